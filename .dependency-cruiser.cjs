@@ -1,0 +1,39 @@
+const forbidImport = (name, from, to) => ({ name, severity: 'error', from, to });
+
+module.exports = {
+  forbidden: [
+    forbidImport('no-cycles', {}, { circular: true }),
+    forbidImport(
+      'domain-imports-only-yup',
+      { path: '^src/domain/' },
+      { pathNot: '^(src/domain|node_modules/yup)/' },
+    ),
+    forbidImport(
+      'layers-share-only-domain',
+      { path: '^src/(app|server|editor)/' },
+      { path: '^src/', pathNot: '^src/($1|domain)/' },
+    ),
+    forbidImport(
+      'native-navigation-only-in-phone',
+      { pathNot: '^src/phone/' },
+      { path: 'node_modules/react-native-navigation/' },
+    ),
+    forbidImport('app-imports-no-op-sqlite', { path: '^src/app/' }, { path: 'op-sqlite' }),
+    forbidImport(
+      'app-imports-no-node-builtins',
+      { path: '^src/(app|phone)/' },
+      { dependencyTypes: ['core'] },
+    ),
+    forbidImport(
+      'src-imports-no-tooling',
+      { path: '^(src/|index\\.js)' },
+      { path: '^(dev|test|content|bench)/' },
+    ),
+  ],
+  options: {
+    doNotFollow: { path: 'node_modules' },
+    exclude: { path: '\\.test\\.tsx?$' },
+    tsPreCompilationDeps: true,
+    enhancedResolveOptions: { exportsFields: ['exports'], conditionNames: ['import', 'require', 'default'] },
+  },
+};
