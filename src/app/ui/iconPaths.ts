@@ -1,0 +1,32 @@
+const CIRCLE = 'M12 3a9 9 0 1 0 0 18 9 9 0 0 0 0-18Z';
+const BOOKMARK = 'M6 3.5h12v17l-6-4.5-6 4.5Z';
+
+/** Outlines on a 24 × 24 grid, drawn with a round stroke of width 2. */
+export const iconPaths = {
+  home: 'M4 20.5v-10L12 3.5l8 7v10h-5V16a3 3 0 0 0-6 0v4.5Z',
+  readingList: BOOKMARK,
+  history: `${CIRCLE}M12 7v5l3.5 2`,
+  bookmark: BOOKMARK,
+  back: 'M20 12H4m7-7-7 7 7 7',
+  forward: 'M4 12h16m-7-7 7 7-7 7',
+  close: 'm6 6 12 12M18 6 6 18',
+  check: 'm4.5 12.5 5 5 10-11',
+  chevronRight: 'm9 5 7 7-7 7',
+  chevronDown: 'm5 9 7 7 7-7',
+  chevronUp: 'm5 15 7-7 7 7',
+  info: `${CIRCLE}M12 11v5.5M12 7.5v.01`,
+  refresh: 'M20 12a8 8 0 1 1-2.7-6L20 8.5M20 3.5v5h-5',
+  undo: 'M9 4 4 9l5 5M4 9h10.5a5.5 5.5 0 0 1 0 11H10',
+  plus: 'M12 5v14M5 12h14',
+  trash: 'M4 7h16M9 7V4h6v3M6 7l1 13h10l1-13M10 11v5m4-5v5',
+  eyeOff: 'M3 10c4.5 6.5 13.5 6.5 18 0M12 15v3.5M6.5 13.5l-2 3m13-3 2 3',
+  search: 'M10.5 4a6.5 6.5 0 1 0 0 13 6.5 6.5 0 0 0 0-13Zm5 11.5L20 20',
+  share: 'M12 15V3.5M8 7l4-4 4 4M8 11H5v9.5h14V11h-3',
+  phone: 'M4 4h4.5L10 9l-2 1.5a11 11 0 0 0 5.5 5.5l1.5-2 5 1.5V20C11 20.5 3.5 13 4 4Z',
+  shop: 'M5 8h14l1 12.5H4ZM9 11V6.5a3 3 0 0 1 6 0V11',
+  library: 'M3.5 9 12 3.5 20.5 9ZM6 12.5V17m6-4.5V17m6-4.5V17M3.5 20.5h17',
+  globe: `${CIRCLE}M3 12h18M12 3c-5 5-5 13 0 18 5-5 5-13 0-18`,
+  openBook: 'M12 7c-2-2-5-2.5-9-2v13c4-.5 7 0 9 2 2-2 5-2.5 9-2V5c-4-.5-7 0-9 2Zm0 0v13',
+} as const;
+
+export type IconName = keyof typeof iconPaths;
