@@ -1,0 +1,82 @@
+import { Readable } from 'node:stream';
+import { negotiate } from '@fastify/accept-negotiator';
+import type { FastifyInstance, FastifyReply } from 'fastify';
+import { number, object } from 'yup';
+import { PAGE_SIZE, RELEASE_HEADER, TABLE_NAMES } from '../domain/catalog';
+import { sendError } from './errors';
+import { findWholePage, sliceRows, type Page, type PageQuery } from './pages';
+import type { Release } from './readRelease';
+import type { ReleaseState } from './watchReleases';
+
+export const HEALTH_PATH = '/health';
+const RETRY_AFTER_SECONDS = 5;
+
+const integer = number().typeError('${path} must be an integer').integer();
+const pageQuerySchema = object({
+  offset: integer.min(0).default(0),
+  limit: integer.min(1).max(PAGE_SIZE).default(PAGE_SIZE),
+});
+
+function sendUnavailable(reply: FastifyReply, { hasDatabaseError }: ReleaseState): FastifyReply {
+  const reason = hasDatabaseError ? 'the database cannot be read' : 'no release has been published yet';
+  reply.header('retry-after', RETRY_AFTER_SECONDS);
+  return sendError(reply, 503, `The catalog is unavailable: ${reason}`);
+}
+
+/** Replies with 503 or 304 where they apply, and otherwise calls `sendBody`. */
+function sendFromRelease(
+  reply: FastifyReply,
+  state: ReleaseState,
+  sendBody: (release: Release) => FastifyReply,
+): FastifyReply {
+  const { release } = state;
+  if (!release) {
+    return sendUnavailable(reply, state);
+  }
+  // A URL does not name its release, so a cache may store a response but must revalidate it on every use.
+  const entityTag = `"${release.id}"`;
+  reply.headers({ [RELEASE_HEADER]: release.id, etag: `W/${entityTag}`, 'cache-control': 'no-cache' });
+  const isCached = reply.request.headers['if-none-match']?.includes(entityTag);
+  return isCached ? reply.code(304).send() : sendBody(release);
+}
+
+function sendRows(reply: FastifyReply, pages: Page[], query: PageQuery): FastifyReply {
+  reply.type('application/json; charset=utf-8');
+  const wholePage = findWholePage(pages, query);
+  if (wholePage && negotiate(reply.request.headers['accept-encoding'] ?? '', ['gzip'])) {
+    return reply.header('content-encoding', 'gzip').send(wholePage.gzippedJson);
+  }
+  return reply.send(Readable.from(sliceRows(pages, query)));
+}
+
+export function addCatalogRoutes(app: FastifyInstance, getState: () => ReleaseState): void {
+  app.get('/catalog/meta', (_request, reply) =>
+    sendFromRelease(reply, getState(), (release) => reply.send(release.meta)),
+  );
+
+  for (const tableName of TABLE_NAMES) {
+    app.get<{ Querystring: Record<string, unknown> }>(`/catalog/${tableName}`, (request, reply) => {
+      const { offset, limit } = request.query;
+      const query = pageQuerySchema.validateSync({ offset, limit });
+      reply.header('vary', 'accept-encoding');
+      return sendFromRelease(reply, getState(), (release) =>
+        sendRows(reply, release.pagesByTable[tableName], query),
+      );
+    });
+  }
+
+  app.get('/catalog/:table', (_request, reply) =>
+    sendError(reply, 404, `table must be one of: ${TABLE_NAMES.join(', ')}`),
+  );
+
+  // A database failure is not a 503 here: a load balancer must keep a process that still has a release.
+  app.get(HEALTH_PATH, (_request, reply) => {
+    const state = getState();
+    if (!state.release) {
+      return sendUnavailable(reply, state);
+    }
+    return reply
+      .header('cache-control', 'no-store')
+      .send({ status: state.hasDatabaseError ? 'degraded' : 'ok', release: state.release.id });
+  });
+}
