@@ -30,7 +30,10 @@ function isTagWeights(value: unknown): value is TagWeights {
   );
 }
 
-const uuid = string().uuid().required();
+// Not string().uuid(), which rejects the version bits that PostgreSQL's uuid type accepts.
+const uuid = string()
+  .matches(/^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/i)
+  .required();
 const optionalString = string().nullable();
 // A type guard instead of array(string()), which runs a whole schema for every element.
 const stringArray = mixed(isStringArray);

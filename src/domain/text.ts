@@ -26,3 +26,14 @@ export function getShortAnnotation(annotation: string): string {
   const fittingPrefixes = [...prefixes, text].filter((prefix) => prefix.length <= SHORT_ANNOTATION_LENGTH);
   return fittingPrefixes.at(-1) ?? prefixes[0] ?? text;
 }
+
+export function getSearchText(book: { title: string; author: string }): string {
+  return normalizeText(`${book.title} ${book.author}`);
+}
+
+/** A text matches a query if it contains every term. Punctuation separates terms. */
+export function getSearchTerms(query: string): string[] {
+  return normalizeText(query)
+    .split(/[ ,.«»"—–-]+/)
+    .filter(Boolean);
+}

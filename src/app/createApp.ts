@@ -1,0 +1,35 @@
+import type { Ports, StackRoute, TabName } from './ports';
+import { createExternalActions } from './state/externalActions';
+import { createLaunchController } from './state/launchController';
+import { createQuizController } from './state/quizController';
+import { createReaderActions } from './state/readerActions';
+import { createReadingListActions } from './state/readingListActions';
+import { createResultActions } from './state/resultActions';
+import { createServices } from './state/services';
+
+export type App = ReturnType<typeof createApp>;
+
+/** Creates all of the app's state. Every screen is its own React root and receives this one object. */
+export function createApp(ports: Ports) {
+  const services = createServices(ports);
+  const { feedback, navigator, queries, queryClient } = services;
+  const launch = createLaunchController(services);
+  return {
+    start: launch.startApp,
+    getFontScale: ports.getFontScale,
+    queryClient,
+    queries,
+    feedback,
+    launch,
+    quiz: createQuizController(services),
+    results: createResultActions(services),
+    readingList: createReadingListActions(services),
+    reader: createReaderActions(services),
+    external: createExternalActions(ports, feedback),
+    navigation: {
+      openScreen: (route: StackRoute) => feedback.runAction(() => navigator.push(route)),
+      goBack: () => feedback.runAction(navigator.pop),
+      selectTab: (tab: TabName) => feedback.runAction(() => navigator.selectTab(tab)),
+    },
+  };
+}

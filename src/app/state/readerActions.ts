@@ -1,0 +1,21 @@
+import type { ReaderAge } from '../../domain/ranking';
+import { deleteReaderData, setReaderAge } from '../storage/readerData';
+import { strings } from '../strings';
+import type { Services } from './services';
+
+export function createReaderActions({ commitChange, feedback, navigator }: Services) {
+  return {
+    changeAge: (age: ReaderAge) =>
+      feedback.runAction(async () => {
+        await commitChange((transaction) => setReaderAge(transaction, age));
+        navigator.pop();
+      }),
+    eraseAllData: () =>
+      feedback.runAction(async () => {
+        await commitChange(deleteReaderData);
+        // New tabs also discard screen state, such as a typed search query.
+        navigator.showTabs();
+        feedback.showSnackbar(strings.about.erased);
+      }),
+  };
+}

@@ -1,0 +1,28 @@
+import {
+  deleteSavedBook,
+  insertSavedBookRow,
+  saveBook,
+  setReadingStatus,
+  type DisplayedBook,
+  type ReadingStatus,
+} from '../storage/savedBooks';
+import { strings } from '../strings';
+import type { Services } from './services';
+
+export function createReadingListActions({ commitChange, feedback }: Services) {
+  async function removeWithUndo(bookId: string): Promise<void> {
+    const deletedRow = await commitChange((transaction) => deleteSavedBook(transaction, bookId));
+    if (!deletedRow) return;
+    feedback.showSnackbar(strings.readingList.removed, () =>
+      commitChange((transaction) => insertSavedBookRow(transaction, deletedRow)),
+    );
+  }
+
+  return {
+    saveBook: (displayedBook: DisplayedBook) =>
+      feedback.runAction(() => commitChange((transaction) => saveBook(transaction, displayedBook))),
+    removeBook: (bookId: string) => feedback.runAction(() => removeWithUndo(bookId)),
+    setStatus: (bookId: string, status: ReadingStatus) =>
+      feedback.runAction(() => commitChange((transaction) => setReadingStatus(transaction, bookId, status))),
+  };
+}

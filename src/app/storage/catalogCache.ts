@@ -1,0 +1,40 @@
+import { createBookIndex, type BookIndex } from '../../domain/bookIndex';
+import type { Option, Step } from '../../domain/catalog';
+import { getActiveCatalog, listCatalogRows } from './catalogReads';
+import type { Database } from './database';
+
+/** The part of a catalog that a quiz keeps in memory. Texts stay in SQLite under `id`. */
+export interface LoadedCatalog {
+  id: number;
+  steps: Step[];
+  options: Option[];
+  bookIndex: BookIndex;
+}
+
+export interface CatalogCache {
+  loadActiveCatalog: () => Promise<LoadedCatalog>;
+  /** A sync retains this catalog's rows, so that a running quiz keeps the catalog that it began with. */
+  getLoadedCatalogId: () => number | null;
+}
+
+export function createCatalogCache(database: Database): CatalogCache {
+  let loadedCatalog: LoadedCatalog | undefined;
+  return {
+    getLoadedCatalogId: () => loadedCatalog?.id ?? null,
+    loadActiveCatalog: () =>
+      database.runTransaction(async (transaction) => {
+        const activeCatalog = await getActiveCatalog(transaction);
+        if (!activeCatalog) throw new Error('sync_state has no active catalog');
+        const { id } = activeCatalog;
+        if (loadedCatalog?.id !== id) {
+          loadedCatalog = {
+            id,
+            steps: await listCatalogRows(transaction, 'steps', id),
+            options: await listCatalogRows(transaction, 'options', id),
+            bookIndex: createBookIndex((await listCatalogRows(transaction, 'book_profiles', id)).flat()),
+          };
+        }
+        return loadedCatalog;
+      }),
+  };
+}

@@ -1,0 +1,43 @@
+/** Migration N is the element at index N - 1. A released migration is never edited: append a new one. */
+export const migrations: string[][] = [
+  // 1
+  [
+    // Each download is staged under a new catalog id, and sync_state points at the active one.
+    `CREATE TABLE catalogs (id INTEGER PRIMARY KEY AUTOINCREMENT)`,
+    `CREATE TABLE catalog_rows (
+      catalog_id INTEGER NOT NULL REFERENCES catalogs ON DELETE CASCADE,
+      table_name TEXT NOT NULL,
+      lookup_key TEXT NOT NULL,
+      search_text TEXT,
+      json TEXT NOT NULL
+    )`,
+    `CREATE INDEX catalog_rows_lookup ON catalog_rows (catalog_id, table_name, lookup_key)`,
+    `CREATE TABLE sync_state (
+      id INTEGER PRIMARY KEY CHECK (id = 1),
+      catalog_id INTEGER NOT NULL REFERENCES catalogs,
+      local_version INTEGER NOT NULL,
+      catalog_updated_at TEXT NOT NULL,
+      book_count INTEGER NOT NULL,
+      reviewed_book_count INTEGER NOT NULL,
+      last_sync_at TEXT NOT NULL
+    )`,
+    // Lists are ordered by sequence, not by timestamp, because the device clock can jump back.
+    `CREATE TABLE saved_books (
+      sequence INTEGER PRIMARY KEY AUTOINCREMENT,
+      book_id TEXT NOT NULL UNIQUE,
+      saved_at TEXT NOT NULL,
+      status TEXT NOT NULL CHECK (status IN ('to_read', 'read')),
+      search_text TEXT NOT NULL,
+      book_json TEXT NOT NULL,
+      quote_json TEXT NOT NULL
+    )`,
+    `CREATE INDEX saved_books_status ON saved_books (status, sequence, book_id)`,
+    `CREATE TABLE quiz_results (
+      sequence INTEGER PRIMARY KEY AUTOINCREMENT,
+      id TEXT NOT NULL UNIQUE,
+      summary_json TEXT NOT NULL,
+      json TEXT NOT NULL
+    )`,
+    `CREATE TABLE settings (key TEXT PRIMARY KEY, json TEXT NOT NULL)`,
+  ],
+];

@@ -1,0 +1,118 @@
+import type { Book, Option, Quote, TagWeights } from '../../domain/catalog';
+import { getChoicesKey } from '../../domain/quiz';
+import type { PastResult } from '../../domain/ranking';
+import { selectQuote } from '../../domain/selectQuote';
+import { findCatalogRows } from './catalogReads';
+import { queryJson, type SqlExecutor } from './database';
+import type { DisplayedBook } from './savedBooks';
+
+const MAX_RESULT_COUNT = 50;
+
+export interface ResultPick extends DisplayedBook {
+  score: number;
+}
+
+/** Holds copies of its options, books and quotes, because withdrawn rows vanish from the catalog. */
+export interface QuizResult {
+  id: string;
+  createdAt: string;
+  choices: Option[];
+  routeId: string | null;
+  weights: TagWeights;
+  picks: ResultPick[];
+}
+
+export interface QuizResultRow {
+  /** Null assigns the next sequence number. */
+  sequence: number | null;
+  id: string;
+  summary_json: string;
+  json: string;
+}
+
+function encodeResult(result: QuizResult): QuizResultRow {
+  const summary: PastResult = {
+    routeKey: getChoicesKey(result.choices),
+    bookIds: result.picks.map((pick) => pick.book.id),
+  };
+  return {
+    sequence: null,
+    id: result.id,
+    summary_json: JSON.stringify(summary),
+    json: JSON.stringify(result),
+  };
+}
+
+/** Inserts the rows, or updates them by id, then deletes all but the newest 50. */
+export async function upsertResultRows(executor: SqlExecutor, rows: QuizResultRow[]): Promise<void> {
+  for (const row of rows) {
+    await executor.query(
+      `INSERT INTO quiz_results (sequence, id, summary_json, json) VALUES (?, ?, ?, ?)
+       ON CONFLICT (id) DO UPDATE SET summary_json = excluded.summary_json, json = excluded.json`,
+      [row.sequence, row.id, row.summary_json, row.json],
+    );
+  }
+  await executor.query(
+    'DELETE FROM quiz_results WHERE sequence <= (SELECT sequence FROM quiz_results ORDER BY sequence DESC LIMIT 1 OFFSET ?)',
+    [MAX_RESULT_COUNT],
+  );
+}
+
+export function saveResult(executor: SqlExecutor, result: QuizResult): Promise<void> {
+  return upsertResultRows(executor, [encodeResult(result)]);
+}
+
+/** Deletes one result, or all if `resultId` is null. `upsertResultRows` restores the returned rows. */
+export async function deleteResults(
+  executor: SqlExecutor,
+  resultId: string | null,
+): Promise<QuizResultRow[]> {
+  const rows = await executor.query<QuizResultRow>('SELECT * FROM quiz_results WHERE id = coalesce(?, id)', [
+    resultId,
+  ]);
+  await executor.query('DELETE FROM quiz_results WHERE id = coalesce(?, id)', [resultId]);
+  return rows;
+}
+
+/** Lists the other results' summaries, newest first, for the repeat penalty of `resultId`. */
+export function listPastResults(executor: SqlExecutor, resultId: string): Promise<PastResult[]> {
+  return queryJson(
+    executor,
+    'SELECT summary_json AS json FROM quiz_results WHERE id <> ? ORDER BY sequence DESC',
+    [resultId],
+  );
+}
+
+/** Replaces the stored copies with the active catalog's text, and marks the books that it lacks. */
+async function applyCurrentText(executor: SqlExecutor, results: QuizResult[]): Promise<QuizResult[]> {
+  const bookIds = results.flatMap((result) => result.picks.map((pick) => pick.book.id));
+  const books = await findCatalogRows(executor, 'books', bookIds);
+  const quotes = await findCatalogRows(executor, 'quotes', bookIds);
+  return results.map((result) => ({
+    ...result,
+    picks: result.picks.map((pick) => {
+      const book = books.find(({ id }) => id === pick.book.id);
+      if (!book) return { ...pick, isWithdrawn: true };
+      const sameQuote = quotes.find((quote) => quote.id === pick.quote?.id && quote.book_id === book.id);
+      const quote = sameQuote ?? selectQuote(quotes, book.id, result.weights) ?? null;
+      return { book, quote, score: pick.score, isWithdrawn: false };
+    }),
+  }));
+}
+
+export async function listResults(executor: SqlExecutor, limit = MAX_RESULT_COUNT): Promise<QuizResult[]> {
+  const results = await queryJson<QuizResult>(
+    executor,
+    'SELECT json FROM quiz_results ORDER BY sequence DESC LIMIT ?',
+    [limit],
+  );
+  return applyCurrentText(executor, results);
+}
+
+export async function loadResult(executor: SqlExecutor, resultId: string): Promise<QuizResult | null> {
+  const results = await queryJson<QuizResult>(executor, 'SELECT json FROM quiz_results WHERE id = ?', [
+    resultId,
+  ]);
+  const [result] = await applyCurrentText(executor, results);
+  return result ?? null;
+}

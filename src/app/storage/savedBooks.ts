@@ -1,0 +1,155 @@
+import type { Book, Quote } from '../../domain/catalog';
+import { selectQuote } from '../../domain/selectQuote';
+import { getSearchTerms, getSearchText } from '../../domain/text';
+import { ACTIVE_CATALOG_ID, findCatalogRows } from './catalogReads';
+import type { SqlExecutor } from './database';
+
+export type ReadingStatus = 'to_read' | 'read';
+
+/** A book with its current text, or the stored copy if it is no longer in the catalog. */
+export interface DisplayedBook {
+  book: Book;
+  quote: Quote | null;
+  isWithdrawn: boolean;
+}
+
+export interface SavedBook {
+  sequence: number;
+  status: ReadingStatus;
+  book: Book;
+  isWithdrawn: boolean;
+}
+
+export interface SavedBookFilter {
+  status: ReadingStatus | null;
+  searchQuery: string;
+}
+
+export interface SavedBookRow {
+  /** Null assigns the next sequence number. */
+  sequence: number | null;
+  book_id: string;
+  saved_at: string;
+  status: ReadingStatus;
+  search_text: string;
+  book_json: string;
+  quote_json: string;
+}
+
+/** Does nothing if the book is saved already. */
+export async function insertSavedBookRow(executor: SqlExecutor, row: SavedBookRow): Promise<void> {
+  await executor.query(
+    `INSERT INTO saved_books (sequence, book_id, saved_at, status, search_text, book_json, quote_json)
+     VALUES (?, ?, ?, ?, ?, ?, ?) ON CONFLICT DO NOTHING`,
+    [row.sequence, row.book_id, row.saved_at, row.status, row.search_text, row.book_json, row.quote_json],
+  );
+}
+
+async function findSavedBookRow(executor: SqlExecutor, bookId: string): Promise<SavedBookRow | undefined> {
+  const [row] = await executor.query<SavedBookRow>('SELECT * FROM saved_books WHERE book_id = ?', [bookId]);
+  return row;
+}
+
+async function findDefaultQuote(executor: SqlExecutor, bookId: string): Promise<Quote | null> {
+  return selectQuote(await findCatalogRows(executor, 'quotes', [bookId]), bookId, {}) ?? null;
+}
+
+/** Stores a copy of the book and its default quote. Saving a saved book keeps its status and position. */
+export async function saveBook(
+  executor: SqlExecutor,
+  { book, quote }: Omit<DisplayedBook, 'isWithdrawn'>,
+): Promise<void> {
+  await insertSavedBookRow(executor, {
+    sequence: null,
+    book_id: book.id,
+    saved_at: new Date().toISOString(),
+    status: 'to_read',
+    search_text: getSearchText(book),
+    book_json: JSON.stringify(book),
+    quote_json: JSON.stringify((await findDefaultQuote(executor, book.id)) ?? quote),
+  });
+}
+
+/** Returns the deleted row, which `insertSavedBookRow` restores at its original position. */
+export async function deleteSavedBook(
+  executor: SqlExecutor,
+  bookId: string,
+): Promise<SavedBookRow | undefined> {
+  const row = await findSavedBookRow(executor, bookId);
+  await executor.query('DELETE FROM saved_books WHERE book_id = ?', [bookId]);
+  return row;
+}
+
+export async function setReadingStatus(
+  executor: SqlExecutor,
+  bookId: string,
+  status: ReadingStatus,
+): Promise<void> {
+  await executor.query('UPDATE saved_books SET status = ? WHERE book_id = ?', [status, bookId]);
+}
+
+/** Returns null if the book is not saved. */
+export async function getReadingStatus(executor: SqlExecutor, bookId: string): Promise<ReadingStatus | null> {
+  return (await findSavedBookRow(executor, bookId))?.status ?? null;
+}
+
+export async function countSavedBooks(executor: SqlExecutor): Promise<number> {
+  const [row] = await executor.query<{ count: number }>('SELECT count(*) AS count FROM saved_books');
+  return row?.count ?? 0;
+}
+
+export async function getReadBookIds(executor: SqlExecutor): Promise<Set<string>> {
+  const rows = await executor.query<{ book_id: string }>(
+    `SELECT book_id FROM saved_books WHERE status = 'read'`,
+  );
+  return new Set(rows.map((row) => row.book_id));
+}
+
+/** Lists one page, newest first. The next page starts before the last book's `sequence`. */
+export async function listSavedBooks(
+  executor: SqlExecutor,
+  filter: SavedBookFilter,
+  page: { beforeSequence: number; limit: number },
+): Promise<SavedBook[]> {
+  const rows = await executor.query<{
+    sequence: number;
+    status: ReadingStatus;
+    json: string;
+    is_withdrawn: number;
+  }>(
+    `SELECT saved.sequence, saved.status, coalesce(live.json, saved.book_json) AS json,
+            live.json IS NULL AS is_withdrawn
+     FROM saved_books AS saved
+     LEFT JOIN catalog_rows AS live
+       ON live.catalog_id = ${ACTIVE_CATALOG_ID} AND live.table_name = 'books' AND live.lookup_key = saved.book_id
+     WHERE saved.sequence < ? AND saved.status = coalesce(?, saved.status)
+       AND NOT EXISTS (
+         SELECT 1 FROM json_each(?) AS term
+         WHERE instr(coalesce(live.search_text, saved.search_text), term.value) = 0
+       )
+     ORDER BY saved.sequence DESC LIMIT ?`,
+    [page.beforeSequence, filter.status, JSON.stringify(getSearchTerms(filter.searchQuery)), page.limit],
+  );
+  return rows.map((row) => ({
+    sequence: row.sequence,
+    status: row.status,
+    book: JSON.parse(row.json) as Book,
+    isWithdrawn: row.is_withdrawn === 1,
+  }));
+}
+
+/** Loads a book with its default quote from the catalog, or else from its saved copy. */
+export async function loadDisplayedBook(
+  executor: SqlExecutor,
+  bookId: string,
+): Promise<DisplayedBook | null> {
+  const [book] = await findCatalogRows(executor, 'books', [bookId]);
+  if (book) return { book, quote: await findDefaultQuote(executor, bookId), isWithdrawn: false };
+  const row = await findSavedBookRow(executor, bookId);
+  if (!row) return null;
+  return {
+    book: JSON.parse(row.book_json) as Book,
+    quote: JSON.parse(row.quote_json) as Quote | null,
+    isWithdrawn: true,
+  };
+}

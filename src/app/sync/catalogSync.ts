@@ -1,0 +1,65 @@
+import type { CatalogMeta } from '../../domain/catalog';
+import type { CatalogSource } from '../ports';
+import type { CatalogCache } from '../storage/catalogCache';
+import { getActiveCatalog, type CatalogInfo } from '../storage/catalogReads';
+import { activateCatalog, deleteUnusedCatalogs } from '../storage/catalogWrites';
+import { StorageError, type Database } from '../storage/database';
+import { downloadCatalog, ReleaseChangedError } from './downloadCatalog';
+
+/** The delays span the second that server processes may take to agree on a new release. */
+const RETRY_DELAYS_MS = [0, 300, 1000];
+
+export type SyncOutcome =
+  { status: 'updated' | 'unchanged' } | { status: 'downloadFailed' | 'storageFailed'; error: unknown };
+
+function isNewerRelease(meta: CatalogMeta, catalog: CatalogInfo): boolean {
+  // A database restored from a backup publishes a lower version with a later timestamp.
+  return meta.version > catalog.version || Date.parse(meta.updated_at) > Date.parse(catalog.updatedAt);
+}
+
+/** Returns `syncCatalog`, which never rejects. Concurrent calls share one sync. */
+export function createCatalogSync(
+  source: CatalogSource,
+  database: Database,
+  catalogCache: CatalogCache,
+): () => Promise<SyncOutcome> {
+  let runningSync: Promise<SyncOutcome> | undefined;
+
+  function freeCatalogStorage(): Promise<void> {
+    return database.runTransaction((transaction) =>
+      deleteUnusedCatalogs(transaction, catalogCache.getLoadedCatalogId()),
+    );
+  }
+
+  async function attemptSync(): Promise<SyncOutcome> {
+    try {
+      const meta = await source.getMeta();
+      const activeCatalog = await getActiveCatalog(database);
+      if (activeCatalog && !isNewerRelease(meta, activeCatalog)) return { status: 'unchanged' };
+      await freeCatalogStorage();
+      await activateCatalog(database, await downloadCatalog(source, database, meta));
+      return { status: 'updated' };
+    } catch (error) {
+      return { status: error instanceof StorageError ? 'storageFailed' : 'downloadFailed', error };
+    }
+  }
+
+  async function syncWithRetries(): Promise<SyncOutcome> {
+    let outcome = await attemptSync();
+    for (const delayMs of RETRY_DELAYS_MS) {
+      if (!(outcome.status === 'downloadFailed' && outcome.error instanceof ReleaseChangedError)) break;
+      await new Promise<void>((resolve) => setTimeout(resolve, delayMs));
+      outcome = await attemptSync();
+    }
+    // A failed cleanup loses no data and does not change the outcome; the next sync repeats it.
+    await freeCatalogStorage().catch(() => undefined);
+    return outcome;
+  }
+
+  return () => {
+    runningSync ??= syncWithRetries().finally(() => {
+      runningSync = undefined;
+    });
+    return runningSync;
+  };
+}

@@ -1,0 +1,44 @@
+import Sqlite from 'better-sqlite3';
+import type { CatalogSource, SqlConnection } from '../../src/app/ports';
+import { createCatalogCache } from '../../src/app/storage/catalogCache';
+import { getActiveCatalog, listCatalogRows } from '../../src/app/storage/catalogReads';
+import { createDatabase, type Database } from '../../src/app/storage/database';
+import { createCatalogSync } from '../../src/app/sync/catalogSync';
+
+/** Adapts a real SQLite database to the app's port. */
+export function createSqlConnection(sqlite = new Sqlite(':memory:')): SqlConnection {
+  return {
+    async execute(sql, params = []) {
+      const statement = sqlite.prepare(sql);
+      if (statement.reader) return { rows: statement.all(params) };
+      statement.run(params);
+      return { rows: [] };
+    },
+  };
+}
+
+/** Reads the active catalog back in the shape of a fixture, or returns null if there is none. */
+export async function readStoredCatalog(database: Database) {
+  const catalog = await getActiveCatalog(database);
+  if (!catalog) return null;
+  return {
+    meta: { version: catalog.version, updated_at: catalog.updatedAt },
+    books: await listCatalogRows(database, 'books', catalog.id),
+    quotes: await listCatalogRows(database, 'quotes', catalog.id),
+    steps: await listCatalogRows(database, 'steps', catalog.id),
+    options: await listCatalogRows(database, 'options', catalog.id),
+    routes: await listCatalogRows(database, 'routes', catalog.id),
+  };
+}
+
+/** The app's storage and sync without its screens. */
+export function createDevice(source: CatalogSource, connection = createSqlConnection()) {
+  const database = createDatabase(async () => connection);
+  const catalogCache = createCatalogCache(database);
+  return {
+    database,
+    catalogCache,
+    syncCatalog: createCatalogSync(source, database, catalogCache),
+    readCatalog: () => readStoredCatalog(database),
+  };
+}
