@@ -1,0 +1,50 @@
+import type { ClientBase } from 'pg';
+import { EditorError } from '../cli/EditorError';
+import { formatBookName, getMatchKey, isSameAuthor, type BookName } from './bookNames';
+
+const MAX_SUGGESTION_COUNT = 10;
+
+export const BOOK_ARGUMENT_HELP = 'id, название или "Автор, Название"';
+
+export interface BookReference extends BookName {
+  id: string;
+}
+
+function matchesAuthorAndTitle(book: BookName, queryKey: string): boolean {
+  const titleKey = getMatchKey(book.title);
+  return (
+    (queryKey.endsWith(` ${titleKey}`) && isSameAuthor(book.author, queryKey.slice(0, -titleKey.length))) ||
+    (queryKey.startsWith(`${titleKey} `) && isSameAuthor(book.author, queryKey.slice(titleKey.length)))
+  );
+}
+
+function formatCandidates(books: BookReference[]): string {
+  return books.map((book) => `\n  ${formatBookName(book)}, id ${book.id}`).join('');
+}
+
+/** Finds the one book, published or not, that `query` names: an id, a title, or an author and a title. */
+export async function resolveBook(client: ClientBase, query: string): Promise<BookReference> {
+  // Matched here because case folding in PostgreSQL depends on the database's locale.
+  const { rows: books } = await client.query<BookReference>(
+    'SELECT id, author, title FROM books ORDER BY author, title',
+  );
+  const queryKey = getMatchKey(query);
+  const matches = books.filter(
+    (book) =>
+      book.id === query.trim().toLowerCase() ||
+      getMatchKey(book.title) === queryKey ||
+      matchesAuthorAndTitle(book, queryKey),
+  );
+  if (matches.length > 1) {
+    throw new EditorError(
+      `Под «${query}» подходит несколько книг. Добавьте автора или укажите id:${formatCandidates(matches)}`,
+    );
+  }
+  if (matches[0]) return matches[0];
+
+  const suggestions = books
+    .filter((book) => getMatchKey(formatBookName(book)).includes(queryKey))
+    .slice(0, MAX_SUGGESTION_COUNT);
+  const hint = suggestions.length > 0 ? ` Похожие:${formatCandidates(suggestions)}` : '';
+  throw new EditorError(`Книга «${query}» не найдена.${hint}`);
+}

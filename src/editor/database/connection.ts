@@ -1,0 +1,48 @@
+import { userInfo } from 'node:os';
+import { Client, type ClientBase } from 'pg';
+
+/** The development database. It names the OS user because pg reads only $USER, which may be unset. */
+export function getDefaultDatabaseUrl(): string {
+  return `postgresql://${encodeURIComponent(userInfo().username)}@localhost:5432/tri_knigi`;
+}
+
+export function getDatabaseUrl(): string {
+  return process.env.DATABASE_URL || getDefaultDatabaseUrl();
+}
+
+export class ConnectionError extends Error {}
+
+export async function withClient<Result>(
+  databaseUrl: string,
+  callback: (client: Client) => Promise<Result>,
+): Promise<Result> {
+  let client: Client;
+  try {
+    client = new Client({ connectionString: databaseUrl, connectionTimeoutMillis: 10_000 });
+    await client.connect();
+  } catch (cause) {
+    // An AggregateError, one failure for each address of the host, has a code and no message.
+    const { message, code } = cause as NodeJS.ErrnoException;
+    throw new ConnectionError(message || code, { cause });
+  }
+  // A lost connection also rejects the current or next query, which reports it.
+  client.on('error', () => undefined);
+  try {
+    return await callback(client);
+  } finally {
+    await client.end();
+  }
+}
+
+/** Commits when `callback` resolves. When it rejects, closing the connection rolls the transaction back. */
+export function withTransaction<Result>(
+  databaseUrl: string,
+  callback: (client: ClientBase) => Promise<Result>,
+): Promise<Result> {
+  return withClient(databaseUrl, async (client) => {
+    await client.query('BEGIN');
+    const result = await callback(client);
+    await client.query('COMMIT');
+    return result;
+  });
+}

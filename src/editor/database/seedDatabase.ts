@@ -1,0 +1,27 @@
+import type { StarterCatalog } from '../starter/readStarterCatalog';
+import { withTransaction } from './connection';
+import { upsertRows } from './upsertRows';
+
+// In foreign key order.
+const SEEDED_TABLES = ['tags', 'steps', 'options', 'books', 'quotes'] as const;
+
+/**
+ * Loads `catalog`, generates its routes and publishes it. Returns false and changes nothing if the database
+ * has ever been published or holds any row.
+ */
+export function seedDatabase(databaseUrl: string, catalog: StarterCatalog): Promise<boolean> {
+  return withTransaction(databaseUrl, async (client) => {
+    const { rowCount } = await client.query(
+      `SELECT FROM catalog_meta
+       WHERE version = 0 AND ${SEEDED_TABLES.map((name) => `NOT EXISTS (TABLE ${name})`).join(' AND ')}
+       FOR UPDATE`,
+    );
+    if (rowCount === 0) return false;
+
+    for (const tableName of SEEDED_TABLES) await upsertRows(client, tableName, catalog[tableName]);
+    await client.query(`ANALYZE ${SEEDED_TABLES.join()}`);
+    await client.query('SELECT generate_routes()');
+    await client.query('UPDATE catalog_meta SET version = version + 1');
+    return true;
+  });
+}
