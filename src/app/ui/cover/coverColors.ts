@@ -1,9 +1,9 @@
 import type { Book } from '../../../domain/catalog';
-import { hashString } from '../../../domain/hash';
-import { palette } from '../palette';
+import { colorSchemes, type ColorScheme } from './colorSchemes';
+import { getGenreStyle } from './genreStyles';
+import { pickByHash } from './pickByHash';
 
-export function getCoverColors(book: Pick<Book, 'id' | 'genre'>): { background: string; text: string } {
-  return hashString(book.genre) % 2 === 0
-    ? { background: palette.cobalt, text: palette.paper }
-    : { background: palette.coral, text: palette.ink };
+/** Returns the colours of a book's designed cover. `text` on `background` has a contrast of at least 4.5. */
+export function getCoverColors({ id, genre }: Pick<Book, 'id' | 'genre'>): ColorScheme {
+  return colorSchemes[pickByHash(getGenreStyle(genre).schemeNames, `${id}/scheme`)];
 }
