@@ -16,6 +16,7 @@ export function createApp(ports: Ports) {
   const launch = createLaunchController(services);
   return {
     start: launch.startApp,
+    serverUrl: ports.serverUrl,
     getFontScale: ports.getFontScale,
     queryClient,
     queries,

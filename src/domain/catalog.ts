@@ -2,6 +2,7 @@ export const STEP_IDS = ['hero', 'situation', 'problem', 'ending'] as const;
 export const TABLE_NAMES = ['books', 'quotes', 'steps', 'options', 'routes'] as const;
 export const MIN_READER_AGE = 11;
 export const MAX_READER_AGE = 17;
+export const READER_AGES = [11, 12, 13, 14, 15, 16, 17];
 export const MAX_QUOTE_LENGTH = 600;
 
 export const PAGE_SIZE = 500;

@@ -1,4 +1,4 @@
-import type { Book, Option, Quote, TagWeights } from '../../domain/catalog';
+import type { Option, TagWeights } from '../../domain/catalog';
 import { getChoicesKey } from '../../domain/quiz';
 import type { PastResult } from '../../domain/ranking';
 import { selectQuote } from '../../domain/selectQuote';

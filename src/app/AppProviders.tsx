@@ -1,0 +1,28 @@
+import { QueryClientProvider } from '@tanstack/react-query';
+import type { ReactNode } from 'react';
+import { useColorScheme } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { PaperProvider } from 'react-native-paper';
+import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
+import { AppContext } from './appContext';
+import type { App } from './createApp';
+import { ScreenErrorBoundary } from './screens/ScreenErrorBoundary';
+import { darkTheme, lightTheme } from './ui/theme';
+
+/** Wraps each screen, since each is its own React root. */
+export function AppProviders({ app, children }: { app: App; children: ReactNode }) {
+  const theme = useColorScheme() === 'dark' ? darkTheme : lightTheme;
+  return (
+    <AppContext value={app}>
+      <QueryClientProvider client={app.queryClient}>
+        <GestureHandlerRootView>
+          <SafeAreaProvider initialMetrics={initialWindowMetrics}>
+            <PaperProvider theme={theme}>
+              <ScreenErrorBoundary>{children}</ScreenErrorBoundary>
+            </PaperProvider>
+          </SafeAreaProvider>
+        </GestureHandlerRootView>
+      </QueryClientProvider>
+    </AppContext>
+  );
+}

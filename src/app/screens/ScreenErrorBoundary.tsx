@@ -1,0 +1,42 @@
+import { Component, type ReactNode } from 'react';
+import { useApp } from '../appContext';
+import { strings } from '../strings';
+import { Button } from '../ui/Button';
+import { Text } from '../ui/Text';
+import { MessageScreen } from './MessageScreen';
+
+function CrashScreen({ onReset }: { onReset: () => void }) {
+  const app = useApp();
+  const retryScreen = () => {
+    void app.queryClient.resetQueries();
+    onReset();
+  };
+  const restartApp = () => {
+    retryScreen();
+    app.start();
+  };
+  return (
+    <MessageScreen emblem="comic_trouble" title={strings.errors.crashTitle}>
+      <Text role="alert">{strings.errors.crashBody}</Text>
+      <Button mode="filled" label={strings.common.retry} onPress={retryScreen} />
+      <Button label={strings.common.goHome} onPress={restartApp} />
+    </MessageScreen>
+  );
+}
+
+/** Catches render errors and failed reads. */
+export class ScreenErrorBoundary extends Component<{ children: ReactNode }, { hasError: boolean }> {
+  override state = { hasError: false };
+
+  static getDerivedStateFromError() {
+    return { hasError: true };
+  }
+
+  override render() {
+    return this.state.hasError ? (
+      <CrashScreen onReset={() => this.setState({ hasError: false })} />
+    ) : (
+      this.props.children
+    );
+  }
+}

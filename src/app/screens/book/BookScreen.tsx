@@ -1,0 +1,90 @@
+import { useQuery } from '@tanstack/react-query';
+import { StyleSheet, View } from 'react-native';
+import { useApp } from '../../appContext';
+import type { DisplayedBook } from '../../storage/savedBooks';
+import { strings } from '../../strings';
+import { BackButton } from '../../ui/BackButton';
+import { BookCover } from '../../ui/BookCover';
+import { WithdrawnNote } from '../../ui/BookSummary';
+import { IconButton } from '../../ui/Button';
+import { Card } from '../../ui/Card';
+import { getCoverColors } from '../../ui/cover/coverColors';
+import { Heading } from '../../ui/Heading';
+import { QuoteBlock } from '../../ui/QuoteBlock';
+import { SaveButton } from '../../ui/SaveButton';
+import { Screen, ScrollContent } from '../../ui/Screen';
+import { Stack } from '../../ui/Stack';
+import { Text } from '../../ui/Text';
+import { radii, spacing } from '../../ui/tokens';
+import { BookFacts } from './BookFacts';
+import { BookLinks } from './BookLinks';
+
+const BACKDROP_ALPHA_HEX = '40';
+
+function BookContent({ displayedBook }: { displayedBook: DisplayedBook }) {
+  const { book, quote, isWithdrawn } = displayedBook;
+  const genreAndYear = [book.genre_title, book.year].filter(Boolean).join('\u00A0· ');
+  return (
+    <ScrollContent>
+      <View
+        style={[
+          styles.coverBackdrop,
+          { backgroundColor: getCoverColors(book).background + BACKDROP_ALPHA_HEX },
+        ]}
+      >
+        <BookCover book={book} width={148} />
+      </View>
+      <Stack gap="xs">
+        <Heading level={1}>{book.title}</Heading>
+        <Text variant="titleMedium">{book.author}</Text>
+        {genreAndYear !== '' && <Text isMuted>{genreAndYear}</Text>}
+        {isWithdrawn && <WithdrawnNote />}
+      </Stack>
+      <SaveButton displayedBook={displayedBook} savedLabel={strings.book.remove} />
+      {quote && (
+        <Card>
+          <QuoteBlock book={book} quote={quote} />
+        </Card>
+      )}
+      <Stack gap="xs">
+        <Heading level={2}>{strings.book.about}</Heading>
+        <Text>{book.annotation}</Text>
+      </Stack>
+      <BookFacts book={book} />
+      <BookLinks book={book} isWithdrawn={isWithdrawn} />
+    </ScrollContent>
+  );
+}
+
+/** Shows the quote matched in `resultId`, or the book's default quote without one. */
+export function BookScreen({ bookId, resultId }: { bookId: string; resultId?: string }) {
+  const { external, queries } = useApp();
+  const { data: displayedBook } = useQuery(queries.getBook(bookId, resultId));
+  return (
+    <Screen
+      topBar={
+        <>
+          <BackButton />
+          {displayedBook && (
+            <IconButton
+              icon="share"
+              label={strings.book.share}
+              onPress={() => external.shareBook(displayedBook.book)}
+            />
+          )}
+        </>
+      }
+    >
+      {displayedBook && <BookContent displayedBook={displayedBook} />}
+      {displayedBook === null && (
+        <ScrollContent>
+          <Heading level={1}>{strings.book.withdrawn}</Heading>
+        </ScrollContent>
+      )}
+    </Screen>
+  );
+}
+
+const styles = StyleSheet.create({
+  coverBackdrop: { alignItems: 'center', padding: spacing.xl, borderRadius: radii.lg },
+});

@@ -1,0 +1,58 @@
+import { useStore } from 'zustand';
+import { STEP_IDS } from '../../../domain/catalog';
+import { getVisibleOptions } from '../../../domain/quiz';
+import { useApp } from '../../appContext';
+import { strings } from '../../strings';
+import { AgePicker } from '../../ui/AgePicker';
+import { IconButton } from '../../ui/Button';
+import { ConfirmDialog } from '../../ui/ConfirmDialog';
+import { Screen } from '../../ui/Screen';
+import { QuizProgress } from './QuizProgress';
+import { QuizStep } from './QuizStep';
+
+export function QuizScreen() {
+  const { feedback, quiz } = useApp();
+  const { catalog, status, isAgeRequired, stepIndex, choices } = useStore(quiz.store);
+  const step = catalog?.steps.find(({ id }) => id === STEP_IDS[stepIndex]);
+  if (!catalog || !step) throw new Error(`The quiz has no step at stepIndex=${stepIndex}`);
+
+  const backButton = (
+    <IconButton icon="back" label={strings.common.back} onPress={() => feedback.runAction(quiz.goBack)} />
+  );
+  if (isAgeRequired) {
+    return (
+      <Screen topBar={backButton}>
+        <AgePicker onSelect={quiz.chooseAge} />
+      </Screen>
+    );
+  }
+  return (
+    <Screen
+      topBar={
+        <>
+          {backButton}
+          <QuizProgress stepNumber={stepIndex + 1} />
+          <IconButton icon="close" label={strings.quiz.close} onPress={quiz.requestQuit} />
+        </>
+      }
+    >
+      <QuizStep
+        key={step.id}
+        prompt={step.prompt}
+        options={getVisibleOptions(catalog.options, step.id, choices.slice(0, stepIndex))}
+        chosenOptionId={choices[stepIndex]?.id}
+        onChoose={quiz.chooseOption}
+      />
+      {status === 'confirmingQuit' && (
+        <ConfirmDialog
+          title={strings.quiz.quitTitle}
+          body={strings.quiz.quitBody}
+          confirmLabel={strings.quiz.quit}
+          cancelLabel={strings.quiz.stay}
+          onConfirm={quiz.confirmQuit}
+          onCancel={quiz.cancelQuit}
+        />
+      )}
+    </Screen>
+  );
+}

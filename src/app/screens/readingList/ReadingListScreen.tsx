@@ -1,0 +1,59 @@
+import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
+import { useMemo, useState } from 'react';
+import { useApp } from '../../appContext';
+import type { ReadingStatus } from '../../storage/savedBooks';
+import { strings } from '../../strings';
+import { CardList } from '../../ui/CardList';
+import { EmptyState } from '../../ui/EmptyState';
+import { Heading } from '../../ui/Heading';
+import { Screen } from '../../ui/Screen';
+import { Text } from '../../ui/Text';
+import { SavedBookCard } from './SavedBookCard';
+import { SearchField } from './SearchField';
+import { StatusFilter } from './StatusFilter';
+
+export function ReadingListScreen() {
+  const { queries } = useApp();
+  const [status, setStatus] = useState<ReadingStatus | null>(null);
+  const [searchQuery, setSearchQuery] = useState('');
+  const { data: savedBookCount } = useQuery(queries.savedBookCount);
+  const { data, hasNextPage, fetchNextPage } = useInfiniteQuery(
+    queries.listSavedBooks({ status, searchQuery }),
+  );
+  const savedBooks = useMemo(() => data?.pages.flat(), [data]);
+  const hasSavedBooks = Boolean(savedBookCount);
+  const loadNextPage = () => {
+    if (hasNextPage) void fetchNextPage({ cancelRefetch: false });
+  };
+  return (
+    <Screen>
+      <CardList
+        items={savedBooks ?? []}
+        getKey={(savedBook) => savedBook.book.id}
+        renderCard={(savedBook) => <SavedBookCard savedBook={savedBook} />}
+        onEndReached={loadNextPage}
+        header={
+          <>
+            <Heading level={1}>{strings.tabs.readingList}</Heading>
+            {hasSavedBooks && <SearchField value={searchQuery} onChange={setSearchQuery} />}
+            {hasSavedBooks && <StatusFilter value={status} onChange={setStatus} />}
+          </>
+        }
+        footer={
+          <>
+            {savedBookCount === 0 && (
+              <EmptyState
+                emblem="dreamer"
+                title={strings.readingList.emptyTitle}
+                body={strings.readingList.emptyBody}
+              />
+            )}
+            {hasSavedBooks && savedBooks?.length === 0 && (
+              <Text isMuted>{strings.readingList.noMatches}</Text>
+            )}
+          </>
+        }
+      />
+    </Screen>
+  );
+}

@@ -1,0 +1,53 @@
+import { memo } from 'react';
+import { StyleSheet } from 'react-native';
+import { TouchableRipple, useTheme } from 'react-native-paper';
+import { useApp } from '../../appContext';
+import type { SavedBook } from '../../storage/savedBooks';
+import { strings } from '../../strings';
+import { BookSummary } from '../../ui/BookSummary';
+import { Button, IconButton } from '../../ui/Button';
+import { Card } from '../../ui/Card';
+import { WrappingRow } from '../../ui/Stack';
+import { spacing } from '../../ui/tokens';
+import { SwipeActions } from './SwipeActions';
+
+export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedBook: SavedBook }) {
+  const { colors } = useTheme();
+  const { navigation, readingList } = useApp();
+  const { book, isWithdrawn } = savedBook;
+  const isRead = savedBook.status === 'read';
+  const toggleStatus = () => readingList.setStatus(book.id, isRead ? 'to_read' : 'read');
+  const removeBook = () => readingList.removeBook(book.id);
+  return (
+    <SwipeActions
+      left={{ icon: isRead ? 'undo' : 'check', color: colors.tertiary, onTrigger: toggleStatus }}
+      right={{ icon: 'trash', color: colors.error, onTrigger: removeBook }}
+    >
+      <Card role="article" isPadded={false}>
+        <TouchableRipple
+          role="button"
+          onPress={() => navigation.openScreen({ name: 'book', props: { bookId: book.id } })}
+          style={styles.summary}
+        >
+          <BookSummary book={book} isWithdrawn={isWithdrawn} />
+        </TouchableRipple>
+        <WrappingRow gap="xs" style={styles.actions}>
+          <Button
+            role="checkbox"
+            aria-checked={isRead}
+            mode={isRead ? 'tonal' : 'text'}
+            icon={isRead ? 'check' : 'circle'}
+            label={isRead ? strings.readingList.statuses.read : strings.readingList.markRead}
+            onPress={toggleStatus}
+          />
+          <IconButton icon="trash" label={strings.book.remove} onPress={removeBook} />
+        </WrappingRow>
+      </Card>
+    </SwipeActions>
+  );
+});
+
+const styles = StyleSheet.create({
+  summary: { padding: spacing.lg, paddingBottom: spacing.sm },
+  actions: { justifyContent: 'space-between', padding: spacing.xs, paddingTop: 0 },
+});

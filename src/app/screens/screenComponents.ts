@@ -1,0 +1,22 @@
+import { AboutScreen } from './AboutScreen';
+import { AgeScreen } from './AgeScreen';
+import { BookScreen } from './book/BookScreen';
+import { HistoryScreen } from './history/HistoryScreen';
+import { HomeScreen } from './home/HomeScreen';
+import { LaunchScreen } from './LaunchScreen';
+import { QuizScreen } from './quiz/QuizScreen';
+import { ReadingListScreen } from './readingList/ReadingListScreen';
+import { ResultScreen } from './result/ResultScreen';
+
+/** The screens that a navigator registers, by name. */
+export const screenComponents = {
+  launch: LaunchScreen,
+  home: HomeScreen,
+  readingList: ReadingListScreen,
+  history: HistoryScreen,
+  quiz: QuizScreen,
+  result: ResultScreen,
+  book: BookScreen,
+  age: AgeScreen,
+  about: AboutScreen,
+};

@@ -1,0 +1,7 @@
+import { useApp } from '../appContext';
+import { strings } from '../strings';
+import { IconButton } from './Button';
+
+export function BackButton() {
+  return <IconButton icon="back" label={strings.common.back} onPress={useApp().navigation.goBack} />;
+}

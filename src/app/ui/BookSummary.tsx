@@ -1,0 +1,25 @@
+import { useTheme } from 'react-native-paper';
+import type { Book } from '../../domain/catalog';
+import { strings } from '../strings';
+import { BookCover } from './BookCover';
+import { MediaRow } from './MediaRow';
+import { Text } from './Text';
+
+export function WithdrawnNote() {
+  return (
+    <Text variant="labelLarge" color={useTheme().colors.error}>
+      {strings.book.withdrawn}
+    </Text>
+  );
+}
+
+/** A small cover with the title and the author, for lists. */
+export function BookSummary({ book, isWithdrawn }: { book: Book; isWithdrawn: boolean }) {
+  return (
+    <MediaRow media={<BookCover book={book} width={60} />}>
+      <Text variant="titleMedium">{book.title}</Text>
+      <Text isMuted>{book.author}</Text>
+      {isWithdrawn && <WithdrawnNote />}
+    </MediaRow>
+  );
+}

@@ -1,0 +1,37 @@
+import { FlashList } from '@shopify/flash-list';
+import type { ReactNode } from 'react';
+import { ContentColumn } from './Screen';
+
+interface CardListProps<Item> {
+  items: Item[];
+  getKey: (item: Item) => string;
+  renderCard: (item: Item) => ReactNode;
+  header: ReactNode;
+  footer: ReactNode;
+  onEndReached?: () => void;
+}
+
+export function CardList<Item>({
+  items,
+  getKey,
+  renderCard,
+  header,
+  footer,
+  onEndReached,
+}: CardListProps<Item>) {
+  return (
+    <FlashList
+      data={items}
+      keyExtractor={getKey}
+      renderItem={({ item }) => <ContentColumn>{renderCard(item)}</ContentColumn>}
+      ListHeaderComponent={<ContentColumn>{header}</ContentColumn>}
+      ListFooterComponent={<ContentColumn>{footer}</ContentColumn>}
+      onEndReached={onEndReached}
+      onEndReachedThreshold={2}
+      // By default FlashList would keep a new first item scrolled out of view.
+      maintainVisibleContentPosition={{ disabled: true }}
+      keyboardShouldPersistTaps="handled"
+      automaticallyAdjustKeyboardInsets
+    />
+  );
+}

@@ -1,0 +1,39 @@
+import { StyleSheet } from 'react-native';
+import { useTheme } from 'react-native-paper';
+import { useApp } from '../appContext';
+import { strings } from '../strings';
+import { Card } from './Card';
+import { Heading } from './Heading';
+import { LinkRow } from './LinkRow';
+import { Stack } from './Stack';
+import { Text } from './Text';
+import { spacing } from './tokens';
+
+export function HelplineCard() {
+  const { colors } = useTheme();
+  const { external } = useApp();
+  return (
+    <Card backgroundColor={colors.tertiaryContainer} isPadded={false}>
+      <Stack gap="xs" style={styles.text}>
+        <Heading level={2}>{strings.helplines.title}</Heading>
+        <Text>{strings.helplines.body}</Text>
+      </Stack>
+      {strings.helplines.numbers.map(({ number, description }) => (
+        <LinkRow
+          key={number}
+          icon="phone"
+          title={number}
+          description={description}
+          onPress={() => external.callNumber(number)}
+        />
+      ))}
+      <Text isMuted style={styles.text}>
+        {strings.helplines.note}
+      </Text>
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  text: { padding: spacing.lg },
+});

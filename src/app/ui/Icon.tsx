@@ -1,0 +1,27 @@
+import { View } from 'react-native';
+import Svg, { Path } from 'react-native-svg';
+import { iconPaths, type IconName } from './iconPaths';
+
+interface IconProps {
+  name: IconName;
+  color: string;
+  size?: number;
+  isFilled?: boolean;
+}
+
+export function Icon({ name, color, size = 22, isFilled = false }: IconProps) {
+  return (
+    <View aria-hidden>
+      <Svg width={size} height={size} viewBox="0 0 24 24">
+        <Path
+          d={iconPaths[name]}
+          fill={isFilled ? color : 'none'}
+          stroke={color}
+          strokeWidth={2}
+          strokeLinecap="round"
+          strokeLinejoin="round"
+        />
+      </Svg>
+    </View>
+  );
+}

@@ -1,0 +1,63 @@
+import type { ReactNode } from 'react';
+import { ScrollView, StyleSheet, View, type ScrollViewProps } from 'react-native';
+import { useTheme } from 'react-native-paper';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { useStore } from 'zustand';
+import { useApp } from '../appContext';
+import { SnackbarHost } from './SnackbarHost';
+import { MAX_CONTENT_WIDTH, spacing } from './tokens';
+
+/** Owns the background, the safe-area insets and the snackbar. */
+export function Screen({ topBar, children }: { topBar?: ReactNode; children?: ReactNode }) {
+  const { colors } = useTheme();
+  const insets = useSafeAreaInsets();
+  const isInputLocked = useStore(useApp().feedback.store, (state) => state.isInputLocked);
+  return (
+    <View
+      style={[
+        styles.fill,
+        {
+          backgroundColor: colors.background,
+          paddingTop: insets.top,
+          paddingBottom: insets.bottom,
+          paddingLeft: insets.left,
+          paddingRight: insets.right,
+        },
+      ]}
+    >
+      <View style={styles.topBar}>{topBar}</View>
+      <View style={styles.fill}>{children}</View>
+      <SnackbarHost />
+      {/* Absorbs the second tap of a double tap, so that an ignored tap shows no ripple. */}
+      {isInputLocked && <View collapsable={false} style={StyleSheet.absoluteFill} />}
+    </View>
+  );
+}
+
+/** Centres its children in a column of readable width. */
+export function ContentColumn({ children }: { children: ReactNode }) {
+  return <View style={styles.column}>{children}</View>;
+}
+
+export function ScrollContent({ children, ...props }: Pick<ScrollViewProps, 'children' | 'refreshControl'>) {
+  return (
+    <ScrollView {...props}>
+      <ContentColumn>{children}</ContentColumn>
+    </ScrollView>
+  );
+}
+
+const centered = { width: '100%', maxWidth: MAX_CONTENT_WIDTH, alignSelf: 'center' } as const;
+
+const styles = StyleSheet.create({
+  fill: { flex: 1 },
+  topBar: {
+    ...centered,
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'space-between',
+    minHeight: spacing.lg,
+    padding: spacing.xs,
+  },
+  column: { ...centered, gap: spacing.lg, paddingHorizontal: spacing.lg, paddingBottom: spacing.lg },
+});

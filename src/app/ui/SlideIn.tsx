@@ -1,0 +1,22 @@
+import { useEffect, useState, type ReactNode } from 'react';
+import { AccessibilityInfo, Animated, Easing } from 'react-native';
+
+const DURATION_MS = 260;
+const STAGGER_MS = 110;
+const OFFSET = 28;
+
+/** Slides siblings into position one after another. They are readable from the first frame. */
+export function SlideIn({ index, children }: { index: number; children: ReactNode }) {
+  const [offset] = useState(() => new Animated.Value(OFFSET * (index + 1)));
+  useEffect(() => {
+    void AccessibilityInfo.isReduceMotionEnabled().then((isMotionReduced) => {
+      Animated.timing(offset, {
+        toValue: 0,
+        duration: isMotionReduced ? 0 : DURATION_MS + STAGGER_MS * index,
+        easing: Easing.out(Easing.cubic),
+        useNativeDriver: true,
+      }).start();
+    });
+  }, [index, offset]);
+  return <Animated.View style={{ transform: [{ translateY: offset }] }}>{children}</Animated.View>;
+}
