@@ -1,0 +1,37 @@
+import { createHash } from 'node:crypto';
+import { extractPassage, isWholeSentences, type Passage } from './passage';
+import { getWordRange, type TextIndex } from './textIndex';
+import { getNormalizedWords } from './words';
+
+/** Identifies a passage without containing it. */
+export interface Fingerprint {
+  /** The total length of the normalized words. */
+  letters: number;
+  /** The hash of the normalized words, concatenated. */
+  sha256: string;
+}
+
+function hashLetters(letters: string): string {
+  return createHash('sha256').update(letters).digest('hex');
+}
+
+export function createFingerprint(text: string): Fingerprint {
+  const letters = getNormalizedWords(text).join('');
+  return { letters: letters.length, sha256: hashLetters(letters) };
+}
+
+/** Returns the first run of whole sentences whose stored text has `fingerprint`. */
+export function findByFingerprint(index: TextIndex, fingerprint: Fingerprint): Passage | undefined {
+  for (const word of index.words) {
+    // Most words are followed by a space or a comma, so this check avoids most of the searches and hashes.
+    if (!/^ ?[.!?…"»“”)]/.test(index.text.slice(word.end, word.end + 2))) continue;
+    const end = word.letterOffset + word.normalized.length;
+    const start = end - fingerprint.letters;
+    const range = getWordRange(index, start, end);
+    if (!range || !isWholeSentences(index, range)) continue;
+    if (hashLetters(index.letters.slice(start, end)) !== fingerprint.sha256) continue;
+    const passage = extractPassage(index, range);
+    if (createFingerprint(passage.text).sha256 === fingerprint.sha256) return passage;
+  }
+  return undefined;
+}
