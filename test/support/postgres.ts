@@ -3,7 +3,7 @@ import { randomBytes } from 'node:crypto';
 import path from 'node:path';
 import { promisify } from 'node:util';
 import type { QueryResult } from 'pg';
-import { createDatabaseIfMissing, replaceDatabaseName, runMaintenanceQuery } from '../../dev/database';
+import { replaceDatabaseName, runMaintenanceQuery } from '../../dev/database';
 import { getDatabaseUrl, withClient } from '../../src/editor/database/connection';
 import { seedDatabase } from '../../src/editor/database/seedDatabase';
 import type { StarterCatalog } from '../../src/editor/starter/readStarterCatalog';
@@ -15,16 +15,24 @@ export interface TestDatabase {
   drop: () => Promise<void>;
 }
 
-/** Creates a database without tables on the server that DATABASE_URL names. */
-export async function createUnmigratedDatabase(): Promise<TestDatabase> {
+async function createDatabaseFromTemplate(templateName: string): Promise<TestDatabase> {
   const name = `tri_knigi_test_${randomBytes(8).toString('hex')}`;
   const url = replaceDatabaseName(getDatabaseUrl(), name);
-  await createDatabaseIfMissing(url);
+  await runMaintenanceQuery(url, `CREATE DATABASE ${name} TEMPLATE ${templateName} ENCODING 'UTF8'`);
   return {
     url,
     query: (sql, parameters) => withClient(url, (client) => client.query(sql, parameters)),
     drop: () => runMaintenanceQuery(url, `DROP DATABASE IF EXISTS ${name} WITH (FORCE)`),
   };
+}
+
+/** Creates a database without tables on the server that DATABASE_URL names. */
+export function createUnmigratedDatabase(): Promise<TestDatabase> {
+  return createDatabaseFromTemplate('template0');
+}
+
+export function copyDatabase(sourceUrl: string): Promise<TestDatabase> {
+  return createDatabaseFromTemplate(new URL(sourceUrl).pathname.slice(1));
 }
 
 /** Creates a migrated database. A `seed` catalog is published as version 1. */

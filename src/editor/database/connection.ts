@@ -1,5 +1,5 @@
 import { userInfo } from 'node:os';
-import { Client, type ClientBase } from 'pg';
+import { Client, type ClientBase, type QueryResultRow } from 'pg';
 
 /** The development database. It names the OS user because pg reads only $USER, which may be unset. */
 export function getDefaultDatabaseUrl(): string {
@@ -34,15 +34,27 @@ export async function withClient<Result>(
   }
 }
 
-/** Commits when `callback` resolves. When it rejects, closing the connection rolls the transaction back. */
+/** When `callback` rejects, closing the connection rolls the transaction back. */
 export function withTransaction<Result>(
   databaseUrl: string,
   callback: (client: ClientBase) => Promise<Result>,
+  finalStatement: 'COMMIT' | 'ROLLBACK' = 'COMMIT',
 ): Promise<Result> {
   return withClient(databaseUrl, async (client) => {
-    await client.query('BEGIN');
+    // A transaction left open in an editor's console would otherwise block the command indefinitely.
+    await client.query("BEGIN; SET LOCAL lock_timeout = '15s'");
     const result = await callback(client);
-    await client.query('COMMIT');
+    await client.query(finalStatement);
     return result;
   });
+}
+
+export async function queryRow<Row extends QueryResultRow>(
+  client: ClientBase,
+  sql: string,
+  parameters?: unknown[],
+): Promise<Row> {
+  const [row] = (await client.query<Row>(sql, parameters)).rows;
+  if (!row) throw new Error(`Query returned no row: ${sql}`);
+  return row;
 }

@@ -1,5 +1,6 @@
 import type { StarterCatalog } from '../starter/readStarterCatalog';
 import { withTransaction } from './connection';
+import { generateRoutes } from './publishing';
 import { upsertRows } from './upsertRows';
 
 // In foreign key order.
@@ -20,7 +21,7 @@ export function seedDatabase(databaseUrl: string, catalog: StarterCatalog): Prom
 
     for (const tableName of SEEDED_TABLES) await upsertRows(client, tableName, catalog[tableName]);
     await client.query(`ANALYZE ${SEEDED_TABLES.join()}`);
-    await client.query('SELECT generate_routes()');
+    await generateRoutes(client);
     await client.query('UPDATE catalog_meta SET version = version + 1');
     return true;
   });

@@ -1,0 +1,9 @@
+import type { ReportLine } from '../database/publishing';
+
+/** Prints nothing when `lines` is empty. */
+export function printReport(title: string, lines: ReportLine[]): void {
+  if (lines.length === 0) return;
+  console.log(
+    [`${title} (${lines.length}):`, ...lines.map(({ subject, text }) => `  ${subject}: ${text}`)].join('\n'),
+  );
+}

@@ -1,0 +1,73 @@
+import { analyse } from 'chardet';
+import { CsvError, parse } from 'csv-parse/sync';
+import { EditorError } from '../cli/EditorError';
+import { isHeaderRow } from './headerRow';
+import { MAX_COLUMN_COUNT, MAX_ROW_COUNT, TOO_MANY_ROWS_MESSAGE } from './limits';
+import { cleanCellText, formatLocation, hasValue, type Worksheet, type WorksheetRow } from './worksheet';
+
+const ENCODINGS = ['UTF-8', 'UTF-16LE', 'UTF-16BE', 'windows-1251'];
+const DELIMITERS = [';', ',', '\t'];
+const SAMPLE_LENGTH = 64 * 1024;
+
+function decodeText(bytes: Buffer, label: string): { text: string; encoding?: string } {
+  const encoding = analyse(bytes.subarray(0, SAMPLE_LENGTH)).find(({ name }) =>
+    ENCODINGS.includes(name),
+  )?.name;
+  try {
+    return { text: new TextDecoder(encoding, { fatal: true }).decode(bytes), encoding };
+  } catch (cause) {
+    throw new EditorError(`${label}: это не текст в UTF-8 или windows-1251. Сохраните таблицу как .xlsx.`, {
+      cause,
+    });
+  }
+}
+
+/** The delimiter is the one that splits some line into the header: titles and annotations contain the others. */
+function findDelimiter(text: string): string | undefined {
+  const lines = text.slice(0, SAMPLE_LENGTH).split(/[\r\n]+/);
+  return DELIMITERS.find((delimiter) => lines.some((line) => isHeaderRow(line.split(delimiter))));
+}
+
+export function readCsv(bytes: Buffer, fileName: string): Worksheet {
+  const label = `Файл «${fileName}»`;
+  const { text, encoding } = decodeText(bytes, label);
+  const rows: WorksheetRow[] = [];
+  const worksheet = { label, rows, isWindows1251: encoding === 'windows-1251' };
+  const delimiter = findDelimiter(text);
+  if (delimiter === undefined) return worksheet;
+
+  let rowNumber = 1;
+  let headerWidth: number | undefined;
+  const createRowError = (message: string) =>
+    new EditorError(`${formatLocation(label, [rowNumber])}: ${message}`);
+  const addRow = (record: string[]) => {
+    if (record.length > MAX_COLUMN_COUNT) throw createRowError(`больше ${MAX_COLUMN_COUNT} столбцов.`);
+    const row = { number: rowNumber, values: record.map(cleanCellText) };
+    if (headerWidth === undefined && isHeaderRow(row.values)) headerWidth = record.length;
+    if (row.values.slice(headerWidth ?? record.length).some(Boolean)) {
+      throw createRowError(
+        `ячеек больше, чем в заголовке. Текст со знаком «${delimiter}» возьмите в кавычки.`,
+      );
+    }
+    if (hasValue(row)) rows.push(row);
+    if (rows.length > MAX_ROW_COUNT) throw new EditorError(TOO_MANY_ROWS_MESSAGE);
+    rowNumber++;
+    return null;
+  };
+
+  try {
+    parse(text, {
+      delimiter,
+      record_delimiter: ['\r\n', '\n', '\r'],
+      relax_column_count: true,
+      trim: true,
+      on_record: addRow,
+    });
+  } catch (error) {
+    if (!(error instanceof CsvError)) throw error;
+    throw createRowError(
+      'лишняя или незакрытая кавычка ". Замените её на «ёлочку» или сохраните таблицу как .xlsx.',
+    );
+  }
+  return worksheet;
+}
