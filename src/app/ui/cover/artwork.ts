@@ -15,7 +15,10 @@ interface ArtworkPath {
   transform?: string;
 }
 
-/** Quarter turns of the tiles of a 2×2 block, in reading order: rosette, inverse rosette, mirrored pairs. */
+/**
+ * Quarter turns of the tiles of a 2×2 block, in reading order: rosette, inverse rosette, mirrored pairs.
+ * All have mirror symmetry, because a pinwheel of tiles can resemble a swastika.
+ */
 const SQUARE_BLOCK_ROTATIONS: NonEmptyArray<number[]> = [
   [0, 1, 3, 2],
   [2, 3, 1, 0],

@@ -1,13 +1,13 @@
 import type { colorSchemes } from './colorSchemes';
 import type { motifs } from './motifs';
 import type { NonEmptyArray } from './pickByHash';
-import type { tiles } from './tiles';
+import type { TileName } from './tiles';
 
 /** What the covers of one genre are made of. A book's id picks from each list. */
 interface GenreStyle {
   schemeNames: NonEmptyArray<keyof typeof colorSchemes>;
   motifNames: NonEmptyArray<keyof typeof motifs>;
-  tileNames: NonEmptyArray<keyof typeof tiles>;
+  tileNames: NonEmptyArray<TileName>;
 }
 
 /** Neutral and the most varied, so it suits both realism, the largest genre, and any unknown genre. */
@@ -67,12 +67,12 @@ const GENRE_STYLES = new Map(
     dystopia: {
       schemeNames: ['coralPlum', 'yellowCoral', 'plumMint'],
       motifNames: ['eye', 'skyline', 'stairs'],
-      tileNames: ['steps', 'wedge', 'peaks'],
+      tileNames: ['diamond', 'wedge', 'peaks'],
     },
     detective: {
       schemeNames: ['yellowCoral', 'yellowCobalt', 'coralPlum', 'pinePink', 'cobaltYellow'],
       motifNames: ['keyhole', 'key', 'eye', 'window'],
-      tileNames: ['ring', 'diamond', 'wedge', 'steps'],
+      tileNames: ['ring', 'diamond', 'wedge', 'bend'],
     },
     horror: {
       schemeNames: ['plumMint', 'pinePink', 'mintPlum'],
@@ -85,9 +85,9 @@ const GENRE_STYLES = new Map(
       tileNames: ['wedge', 'peak', 'domes', 'quadrant'],
     },
     historical: {
-      schemeNames: ['pineYellow', 'coralPine', 'mintPine', 'coralPlum'],
+      schemeNames: ['pineYellow', 'coralPine', 'mintPine', 'plumMint', 'cobaltMint'],
       motifNames: ['hourglass', 'doorway', 'bird', 'sprig', 'sunset'],
-      tileNames: ['arch', 'diamond', 'steps', 'leaf'],
+      tileNames: ['arch', 'diamond', 'peak', 'leaf'],
     },
     humour: {
       schemeNames: ['yellowCobalt', 'pinkCobalt', 'coralCobalt', 'mintPine'],
@@ -95,8 +95,8 @@ const GENRE_STYLES = new Map(
       tileNames: ['disc', 'domes', 'bend', 'ring', 'peaks'],
     },
     romance: {
-      schemeNames: ['pinkCoral', 'pinkCobalt', 'coralPlum', 'pinePink'],
-      motifNames: ['heart', 'tulip', 'bird', 'crescent'],
+      schemeNames: ['pinkCoral', 'pinkCobalt', 'coralPlum', 'pinePink', 'plumYellow', 'cobaltCoral'],
+      motifNames: ['heart', 'tulip', 'bird', 'crescent', 'umbrella', 'sunset'],
       tileNames: ['leaf', 'domes', 'quadrant', 'star'],
     },
     memoir: {

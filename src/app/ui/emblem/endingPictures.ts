@@ -42,10 +42,10 @@ export const endingPictures: Record<string, Picture> = {
   },
   // A released balloon.
   lets_go: {
-    background: 'mint',
+    background: 'pine',
     layers: [
       ['paper', drawRoundedRect(5, 42, 24, 8, 4), drawDisc(15, 42, 6), drawRoundedRect(42, 50, 17, 6, 3)],
-      ['ink', 'M36 39Q39 47 34 51T31 60H33Q31 56 35.5 52.5T38 39Z'],
+      ['yellow', 'M36 39Q39 47 34 51T31 60H33Q31 56 35.5 52.5T38 39Z'],
       ['coral', 'M37 39C17 31 19 6 37 6S57 31 37 39Z', drawTriangle(33, 37, 8, 6)],
       ['paper', drawLeaf(28, 20, 34, 11)],
     ],
@@ -78,9 +78,9 @@ export const endingPictures: Record<string, Picture> = {
   },
   // A compass.
   finds_path: {
-    background: 'pine',
+    background: 'pink',
     layers: [
-      ['yellow', drawDisc(32, 34, 24), drawDisc(32, 9, 5)],
+      ['plum', drawDisc(32, 34, 24), drawDisc(32, 9, 5)],
       ['paper', drawDisc(32, 34, 19.5)],
       ['coral', 'M27 29L45 21L37 39Z'],
       ['cobalt', 'M27 29L37 39L19 47Z'],
@@ -89,7 +89,7 @@ export const endingPictures: Record<string, Picture> = {
   },
   // A lion.
   grows_brave: {
-    background: 'cobalt',
+    background: 'pine',
     layers: [
       [
         'coral',

@@ -31,8 +31,8 @@ export const problemPictures: Record<string, Picture> = {
   loneliness: {
     background: 'cobalt',
     layers: [
-      ['yellow', 'M10 55Q28 33 46 55Z', 'M49 7A9 9 0 1 0 59 19A8 8 0 0 1 49 7Z'],
-      ['paper', drawPerson(28, 45, 27)],
+      ['paper', drawPerson(28, 45, 28)],
+      ['yellow', 'M8 57Q28 27 48 57Z', 'M49 7A9 9 0 1 0 59 19A8 8 0 0 1 49 7Z'],
       ['mint', drawWaves(51)],
     ],
   },
@@ -120,13 +120,14 @@ export const problemPictures: Record<string, Picture> = {
       ['ink', drawStar(32, 22, 8)],
     ],
   },
-  // A small figure that faces a horned shadow.
+  // A small figure that faces a horned monster.
   fear_courage: {
     background: 'mint',
     layers: [
-      ['plum', 'M21 64V30Q21 23 24 19L22 5L33 13Q40 10 47 13L58 5L56 19Q59 23 59 30V64Z'],
-      ['yellow', 'M27 25L38 30A6.1 6.1 0 0 1 27 25ZM53 25L42 30A6.1 6.1 0 0 0 53 25Z'],
-      ['coral', drawPerson(13, 64, 26)],
+      ['plum', drawArch(22, 11, 37, 53), 'M26 23Q16 14 24 4Q24 12 33 14Z', 'M48 14Q57 12 57 4Q65 14 55 23Z'],
+      ['yellow', 'M28 24L39 29A6.1 6.1 0 0 1 28 24Z', 'M53 24L42 29A6.1 6.1 0 0 0 53 24Z'],
+      ['paper', 'M29 39H53L49 46L45 39L41 46L37 39L33 46Z'],
+      ['coral', drawPerson(12, 64, 26)],
     ],
   },
   // Tilted scales.
@@ -232,19 +233,18 @@ export const problemPictures: Record<string, Picture> = {
       ],
     ],
   },
-  // A single egg in a nest on a branch.
+  // A single egg in a nest.
   orphan_adoption: {
     background: 'pine',
     layers: [
-      ['paper', 'M21 31C21 19 27 11 32 11S43 19 43 31Z'],
-      ['mint', drawLine(0, 55, 52, 51, 4), drawLeaf(50, 51, 61, 42)],
-      ['coral', 'M11 31H53A21 20 0 0 1 11 31Z'],
+      ['paper', 'M32 9C45 9 53 40 32 40S19 9 32 9Z'],
+      ['coral', 'M5 28Q32 44 59 28L55 37L60 39L53 42Q48 56 32 56T11 42L4 39L9 37Z'],
       [
         'yellow',
-        drawLine(7, 29, 40, 35, 3),
-        drawLine(57, 29, 28, 35, 3),
-        drawLine(10, 41, 36, 44, 3),
-        drawLine(54, 38, 26, 46, 3),
+        drawLine(14, 38, 31, 42, 2.5),
+        drawLine(37, 42, 50, 38, 2.5),
+        drawLine(18, 46, 25, 48, 2.5),
+        drawLine(31, 51, 45, 46, 2.5),
       ],
     ],
   },
@@ -349,14 +349,18 @@ export const problemPictures: Record<string, Picture> = {
       ['yellow', 'M35 38L60 32L55 38L62 42L54 44L58 51Z', 'M22 25L31 28Q24 33 22 25Z'],
     ],
   },
-  // An ice cream dropped upside down.
+  // A shoe about to step on a banana peel.
   comic_trouble: {
     background: 'plum',
     layers: [
-      ['pink', drawDisc(29, 44, 12), drawLine(11, 54, 47, 54, 7), drawDisc(56, 54, 2.5)],
-      ['yellow', 'M19 33L43 5L43 41Z'],
-      ['coral', drawLine(28, 27, 40, 31, 2), drawLine(34, 20, 40, 22, 2)],
-      ['mint', drawLine(7, 35, 12, 40, 3), drawLine(56, 38, 50, 43, 3)],
+      ['paper', 'M27 42H37Q40 53 32 59Q24 53 27 42Z'],
+      [
+        'yellow',
+        'M30 26H35V31Q39 36 40 43Q44 54 59 49Q53 61 41 55Q35 51 32 44Q29 51 23 55Q11 61 5 49Q20 54 24 43Q25 36 30 31Z',
+      ],
+      ['mint', 'M9 0H21L25 10L14 14Z'],
+      ['coral', 'M13 13L26 8Q31 12 38 8Q46 5 48 13L17 24Z'],
+      ['paper', drawLine(17, 24, 48, 13, 3.5)],
     ],
   },
 };

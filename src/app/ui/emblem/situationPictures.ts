@@ -2,7 +2,7 @@ import {
   drawArch,
   drawDisc,
   drawEllipse,
-  drawLeaf,
+  drawHeart,
   drawLine,
   drawRect,
   drawRoundedRect,
@@ -35,9 +35,9 @@ export const situationPictures: Record<string, Picture> = {
         drawRect(0, 53, 64, 11),
         'M21 24A12 9 0 0 1 41 24Z',
         drawDisc(31, 17, 3.5),
-        drawStar(31, 39, 8),
+        drawHeart(31, 39, 14),
       ],
-      ['yellow', drawLeaf(54, 20, 55, 7)],
+      ['pink', 'M53 21Q48 16 52 12Q55 9 53 5Q60 10 56 14Q53 17 53 21Z'],
     ],
   },
   // A suitcase with labels.
@@ -153,7 +153,7 @@ export const situationPictures: Record<string, Picture> = {
   },
   // An ancient temple.
   past_era: {
-    background: 'coral',
+    background: 'pine',
     layers: [
       [
         'paper',
@@ -163,7 +163,7 @@ export const situationPictures: Record<string, Picture> = {
         drawRect(35, 26, 6, 21),
         drawRect(47, 26, 6, 21),
       ],
-      ['plum', drawRect(7, 49, 50, 7), drawDisc(32, 17, 3)],
+      ['coral', drawRect(7, 49, 50, 7), drawDisc(32, 17, 3)],
     ],
   },
   // A lit window under a storm cloud.
