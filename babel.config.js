@@ -1,3 +1,21 @@
-module.exports = {
-  presets: ['module:@react-native/babel-preset'],
+const HTTPS_BASE_URL = /^https:\/\/[^\s?#@/][^\s?#@]*$/;
+
+function assertReleaseServerUrl(serverUrl = '') {
+  if (!HTTPS_BASE_URL.test(serverUrl) || !URL.canParse(serverUrl)) {
+    throw new Error(
+      `A release bundle requires SERVER_URL to be an https base URL, such as https://books.example.org; received "${serverUrl}"`,
+    );
+  }
+}
+
+module.exports = (api) => {
+  if (api.env('production')) assertReleaseServerUrl(process.env.SERVER_URL);
+  return {
+    presets: ['module:@react-native/babel-preset'],
+    plugins: [['transform-inline-environment-variables', { include: ['SERVER_URL'] }]],
+    env: {
+      // Rewrites Paper's imports so that unused components stay out of the bundle.
+      production: { plugins: ['react-native-paper/babel'] },
+    },
+  };
 };

@@ -13,6 +13,8 @@ module.exports = {
       displayName: 'react-native',
       preset: '@react-native/jest-preset',
       testMatch: ['<rootDir>/{src,test}/**/*.test.tsx'],
+      setupFiles: ['react-native-gesture-handler/jestSetup', '@shopify/flash-list/jestSetup'],
+      transformIgnorePatterns: ['node_modules/(?!react-native|@react-native|@shopify/flash-list)'],
     },
   ],
 };

@@ -1,0 +1,19 @@
+import { openAsync } from '@op-engineering/op-sqlite';
+import { Linking, PixelRatio, Share } from 'react-native';
+import type { Ports } from '../app/ports';
+import { createHttpCatalogSource } from '../app/sync/httpCatalogSource';
+
+// Inlined by babel.config.js, which requires an https value for a release bundle.
+declare const process: { env: { SERVER_URL?: string } };
+
+const serverUrl = (process.env.SERVER_URL ?? 'http://localhost:3000').replace(/\/+$/, '');
+
+export const devicePorts: Omit<Ports, 'navigator'> = {
+  serverUrl,
+  catalogSource: createHttpCatalogSource(serverUrl),
+  // AppDelegate.swift and data_extraction_rules.xml exclude this location from backups.
+  openDatabase: () => openAsync({ name: 'tri-knigi.sqlite', location: 'NoBackup' }),
+  openUrl: (url) => Linking.openURL(url),
+  shareText: (text) => Share.share({ message: text }),
+  getFontScale: () => PixelRatio.getFontScale(),
+};

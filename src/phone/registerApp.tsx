@@ -1,0 +1,42 @@
+import type { ComponentType } from 'react';
+import { Navigation } from 'react-native-navigation';
+import { AppProviders } from '../app/AppProviders';
+import { createApp, type App } from '../app/createApp';
+import type { Ports } from '../app/ports';
+import { screenComponents } from '../app/screens/screenComponents';
+import { createDefaultOptions } from './defaultOptions';
+import { QUIZ_ID } from './layouts';
+import { createNavigator } from './navigator';
+
+const HARDWARE_BACK_BUTTON_ID = 'RNN.hardwareBackButton';
+
+function registerScreen(name: string, Screen: ComponentType, app: App): void {
+  function ScreenRoot(props: object) {
+    return (
+      <AppProviders app={app}>
+        <Screen {...props} />
+      </AppProviders>
+    );
+  }
+  Navigation.registerComponent(name, () => ScreenRoot);
+}
+
+export function registerApp(ports: Omit<Ports, 'navigator'>): void {
+  const navigator = createNavigator();
+  const app = createApp({ ...ports, navigator });
+
+  for (const [name, Screen] of Object.entries(screenComponents)) {
+    registerScreen(name, Screen as ComponentType, app);
+  }
+
+  Navigation.events().registerNavigationButtonPressedListener(({ componentId, buttonId }) => {
+    if (componentId === QUIZ_ID && buttonId === HARDWARE_BACK_BUTTON_ID) app.quiz.goBack();
+  });
+
+  // Android repeats this event for each new activity, which starts with no root and no default options.
+  Navigation.events().registerAppLaunchedListener(() => {
+    navigator.resetQueue();
+    Navigation.setDefaultOptions(createDefaultOptions());
+    app.start();
+  });
+}
