@@ -19,8 +19,14 @@ export function formatDateTime(isoTimestamp: string): string {
   return `${formatDate(isoTimestamp)}, ${time}`;
 }
 
-/** Wraps the text in «», turning the quotation marks inside it into the nested „“ form. */
+/** Follows Russian typography: «» outside, „“ inside, and a final period after the closing mark. */
 export function formatQuotation(text: string): string {
-  const unwrappedText = text.trim().replace(/^«([^«»]*)»$/, '$1');
-  return `«${unwrappedText.replace(/«/g, '„').replace(/»/g, '“')}»`;
+  const trimmedText = text.trim();
+  const finalPeriod = /[^.?!]\.$/.test(trimmedText) ? '.' : '';
+  const innerText = trimmedText
+    .slice(0, trimmedText.length - finalPeriod.length)
+    .replace(/^«([^«»]*)»$/, '$1')
+    .replace(/«/g, '„')
+    .replace(/»/g, '“');
+  return `«${innerText}»${finalPeriod}`;
 }

@@ -23,10 +23,9 @@ export function AgePicker({ selectedAge, onSelect }: AgePickerProps) {
           <RadioCard
             key={age}
             title={strings.age.formatAge(age)}
-            body={age === 'adult' ? strings.age.adultHint : undefined}
             isChecked={age === selectedAge}
             onPress={() => onSelect(age)}
-            style={age === 'adult' ? styles.fullWidth : styles.halfWidth}
+            style={styles.card}
           />
         ))}
       </WrappingRow>
@@ -35,6 +34,5 @@ export function AgePicker({ selectedAge, onSelect }: AgePickerProps) {
 }
 
 const styles = StyleSheet.create({
-  halfWidth: { flexGrow: 1, minWidth: '40%' },
-  fullWidth: { width: '100%' },
+  card: { flexGrow: 1, minWidth: '48%' },
 });

@@ -1,40 +1,47 @@
-import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 import { isVerbatim, type Book, type Quote } from '../../domain/catalog';
 import { formatQuotation } from '../format';
 import { strings } from '../strings';
+import { getCoverColors } from './cover/coverColors';
 import { Stack } from './Stack';
 import { Text } from './Text';
 import { quoteFont } from './theme';
-import { fontFamilies } from './tokens';
+import { fontFamilies, spacing } from './tokens';
 import { useLargeText } from './useLargeText';
 
-/** Only the author's own words get quotation marks and an attribution. */
-export function QuoteBlock({ book, quote }: { book: Book; quote: Quote }) {
-  const { colors } = useTheme();
+/** A panel in the cover's colours. Only the author's own words get quotation marks and an attribution. */
+export function QuoteBlock({
+  book,
+  quote,
+  style,
+}: {
+  book: Book;
+  quote: Quote;
+  style: StyleProp<ViewStyle>;
+}) {
+  const { background, text: color } = getCoverColors(book);
   const textStyle = useLargeText() ? styles.bodySizeQuote : quoteFont;
-  if (!isVerbatim(quote)) {
-    return (
-      <Stack gap="xs" testID="retelling">
-        <Text variant="labelLarge" color={colors.primary}>
+  const isAuthorText = isVerbatim(quote);
+  return (
+    <Stack gap="sm" testID="quote" style={[styles.panel, { backgroundColor: background }, style]}>
+      {!isAuthorText && (
+        <Text variant="labelLarge" color={color}>
           {strings.book.retelling}
         </Text>
-        <Text testID="quote-text" style={textStyle}>
-          {quote.text}
-        </Text>
-      </Stack>
-    );
-  }
-  return (
-    <Stack gap="xs" testID="verbatim-quote">
-      <Text testID="quote-text" style={textStyle}>
-        {formatQuotation(quote.text)}
+      )}
+      <Text testID="quote-text" color={color} style={textStyle}>
+        {isAuthorText ? formatQuotation(quote.text) : quote.text}
       </Text>
-      <Text isMuted>{[strings.book.formatCitation(book), quote.source].filter(Boolean).join('. ')}</Text>
+      {isAuthorText && (
+        <Text color={color}>
+          {[strings.book.formatCitation(book), quote.source].filter(Boolean).join('\n')}
+        </Text>
+      )}
     </Stack>
   );
 }
 
 const styles = StyleSheet.create({
+  panel: { padding: spacing.lg },
   bodySizeQuote: { fontFamily: fontFamilies.quote },
 });

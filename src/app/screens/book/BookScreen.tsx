@@ -7,7 +7,6 @@ import { BackButton } from '../../ui/BackButton';
 import { BookCover } from '../../ui/BookCover';
 import { WithdrawnNote } from '../../ui/BookSummary';
 import { IconButton } from '../../ui/Button';
-import { Card } from '../../ui/Card';
 import { getCoverColors } from '../../ui/cover/coverColors';
 import { Heading } from '../../ui/Heading';
 import { QuoteBlock } from '../../ui/QuoteBlock';
@@ -41,11 +40,7 @@ function BookContent({ displayedBook }: { displayedBook: DisplayedBook }) {
         {isWithdrawn && <WithdrawnNote />}
       </Stack>
       <SaveButton displayedBook={displayedBook} savedLabel={strings.book.remove} />
-      {quote && (
-        <Card>
-          <QuoteBlock book={book} quote={quote} />
-        </Card>
-      )}
+      {quote && <QuoteBlock book={book} quote={quote} style={styles.quote} />}
       <Stack gap="xs">
         <Heading level={2}>{strings.book.about}</Heading>
         <Text>{book.annotation}</Text>
@@ -86,5 +81,6 @@ export function BookScreen({ bookId, resultId }: { bookId: string; resultId?: st
 }
 
 const styles = StyleSheet.create({
+  quote: { borderRadius: radii.lg },
   coverBackdrop: { alignItems: 'center', padding: spacing.xl, borderRadius: radii.lg },
 });

@@ -14,6 +14,7 @@ import { QuoteBlock } from '../../ui/QuoteBlock';
 import { SaveButton } from '../../ui/SaveButton';
 import { WrappingRow } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
+import { spacing } from '../../ui/tokens';
 
 export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultPick }) {
   const { navigation, results } = useApp();
@@ -28,7 +29,7 @@ export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultP
         {pick.isWithdrawn && <WithdrawnNote />}
       </MediaRow>
       <Text testID="short-annotation">{getShortAnnotation(book.annotation)}</Text>
-      {quote && <QuoteBlock book={book} quote={quote} />}
+      {quote && <QuoteBlock book={book} quote={quote} style={styles.quote} />}
       {matchedChoices.length > 0 && (
         <View>
           <Text variant="titleSmall">{strings.result.why}</Text>
@@ -57,6 +58,7 @@ export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultP
 }
 
 const styles = StyleSheet.create({
+  quote: { marginHorizontal: -spacing.lg },
   saveButton: { width: '100%' },
   secondaryButton: { flexGrow: 1, paddingHorizontal: 0 },
 });
