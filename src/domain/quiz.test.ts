@@ -1,0 +1,56 @@
+import { createCatalogFixture, createOption, FIRST_CHOICES } from '../../test/support/catalogFactory';
+import {
+  applyChoice,
+  getMatchedChoices,
+  getRouteKey,
+  getVisibleOptions,
+  getWeights,
+  listPaths,
+} from './quiz';
+
+const [hero, situation, problem] = FIRST_CHOICES;
+
+describe('getVisibleOptions', () => {
+  test.each([
+    ['without parents', { parent_option_ids: [] }, 1],
+    ['whose parent is the previous choice', { parent_option_ids: [situation.id] }, 1],
+    ['whose parent is any earlier choice', { parent_option_ids: ['other', hero.id] }, 1],
+    ['whose parents were not chosen', { parent_option_ids: ['other'] }, 0],
+    ['that is unpublished', { published: false }, 0],
+    ['of another step', { step: 'ending' }, 0],
+  ])('filters an option %s', (_, fields, expectedCount) => {
+    expect(
+      getVisibleOptions([createOption('problem', 1, fields)], 'problem', [hero, situation]),
+    ).toHaveLength(expectedCount);
+  });
+});
+
+test('listPaths lists every combination of visible options', () => {
+  expect(listPaths(createCatalogFixture().options)).toHaveLength(3 ** 4);
+});
+
+test('repeating a choice keeps the later choices', () => {
+  expect(applyChoice([hero, situation, problem], 1, situation)).toEqual([hero, situation, problem]);
+});
+
+test('changing a choice clears the later choices', () => {
+  const otherSituation = createOption('situation', 2);
+  expect(applyChoice([hero, situation, problem], 1, otherSituation)).toEqual([hero, otherSituation]);
+});
+
+test('the route key ignores the order of ids', () => {
+  expect(getRouteKey(['b', 'a'])).toBe(getRouteKey(['a', 'b']));
+});
+
+test("a matching route's weights are used", () => {
+  expect(getWeights(FIRST_CHOICES, { weights: { grief: 3 } })).toEqual({ grief: 3 });
+});
+
+test('without a route, each tag of the choices weighs 1', () => {
+  expect(getWeights([{ tags: ['a', 'b'] }, { tags: ['b', 'c'] }], undefined)).toEqual({ a: 1, b: 1, c: 1 });
+});
+
+test('a choice that shares only the genre with a book is not a match', () => {
+  const choices = [hero, { ...situation, tags: ['magic_world', 'fantasy'] }];
+  expect(getMatchedChoices(choices, { genre: 'fantasy', tags: hero.tags })).toEqual([hero]);
+});
