@@ -1,0 +1,69 @@
+import { mkdirSync, writeFileSync } from 'node:fs';
+import path from 'node:path';
+import { createServer } from 'vite';
+import { number, object, string } from 'yup';
+import { migrateDatabase } from '../src/editor/database/migrateDatabase';
+import { seedDatabase } from '../src/editor/database/seedDatabase';
+import { readStarterCatalog } from '../src/editor/starter/readStarterCatalog';
+import { readSettings } from '../src/server/settings';
+import { startServer } from '../src/server/startServer';
+import { createDatabaseIfMissing, getDatabaseUrl } from './database';
+import { buildFixture } from './fixture/buildFixture';
+import { createViteConfig, GENERATED_DIRECTORY } from './preview/viteConfig';
+
+const environmentSchema = object({
+  CATALOG_SOURCE: string().oneOf(['server', 'fixture']).default('server'),
+  PREVIEW_PORT: number().integer().min(0).max(65_535).default(5173),
+});
+
+function writeFixtureFile(): void {
+  const publicDirectory = path.join(GENERATED_DIRECTORY, 'public');
+  mkdirSync(publicDirectory, { recursive: true });
+  writeFileSync(
+    path.join(publicDirectory, 'catalog.json'),
+    JSON.stringify(buildFixture(readStarterCatalog())),
+  );
+}
+
+async function prepareDatabase(databaseUrl: string): Promise<void> {
+  try {
+    await createDatabaseIfMissing(databaseUrl);
+  } catch (error) {
+    const lines = [
+      `Cannot use PostgreSQL: ${(error as Error).message}`,
+      'Start it, or set DATABASE_URL=postgresql://USER:PASSWORD@HOST:5432/tri_knigi',
+      'To run the preview without a database: CATALOG_SOURCE=fixture npm run dev',
+    ];
+    throw new Error(lines.join('\n'), { cause: error });
+  }
+  await migrateDatabase(databaseUrl);
+  if (await seedDatabase(databaseUrl, readStarterCatalog())) console.log('Published the starter collection.');
+}
+
+async function startBackend(): Promise<string> {
+  const databaseUrl = getDatabaseUrl();
+  await prepareDatabase(databaseUrl);
+  const server = await startServer(
+    readSettings({ LOG_LEVEL: 'warn', ...process.env, DATABASE_URL: databaseUrl }),
+  );
+  console.log(`Server:  ${server.url}/catalog/meta`);
+  return server.url;
+}
+
+async function startDevelopment(): Promise<void> {
+  const environment = environmentSchema.validateSync({ ...process.env });
+  const isFixture = environment.CATALOG_SOURCE === 'fixture';
+  if (isFixture) writeFixtureFile();
+  const serverUrl = isFixture ? '' : await startBackend();
+  const preview = await createServer({
+    ...createViteConfig('development', serverUrl),
+    server: { host: '127.0.0.1', port: environment.PREVIEW_PORT, strictPort: true },
+  });
+  await preview.listen();
+  console.log(`Preview: ${preview.resolvedUrls?.local.join(' ') ?? ''}`);
+}
+
+startDevelopment().catch((error: unknown) => {
+  console.error((error as Error).message);
+  process.exit(1);
+});

@@ -1,0 +1,86 @@
+import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { useStore } from 'zustand';
+import { AppProviders } from '../../src/app/AppProviders';
+import type { App } from '../../src/app/createApp';
+import { TAB_NAMES, type Navigator, type StackRoute } from '../../src/app/ports';
+import { screenComponents } from '../../src/app/screens/screenComponents';
+import type { NavigationStore } from './previewNavigator';
+import { TabBar } from './TabBar';
+
+/** Mounts its screen when first shown and never re-renders it from above, like a native screen's root. */
+function ScreenLayer({ app, isVisible, children }: { app: App; isVisible: boolean; children: ReactNode }) {
+  const [content, setContent] = useState<ReactNode>(null);
+  if (isVisible && !content) setContent(<AppProviders app={app}>{children}</AppProviders>);
+
+  const layer = useRef<HTMLDivElement>(null);
+  const lastFocusedElement = useRef<HTMLElement>(null);
+  useEffect(() => {
+    const target = lastFocusedElement.current?.isConnected ? lastFocusedElement.current : layer.current;
+    if (isVisible) target?.focus({ preventScroll: true });
+  }, [isVisible]);
+
+  return (
+    <div
+      ref={layer}
+      className="screen"
+      tabIndex={-1}
+      inert={!isVisible}
+      onFocus={(event) => (lastFocusedElement.current = event.target)}
+    >
+      {content}
+    </div>
+  );
+}
+
+function NamedScreen({ name }: { name: Exclude<keyof typeof screenComponents, 'result' | 'book'> }) {
+  const ScreenComponent = screenComponents[name];
+  return <ScreenComponent />;
+}
+
+function StackScreen({ route }: { route: StackRoute }) {
+  if (route.name === 'result') return <screenComponents.result {...route.props} />;
+  if (route.name === 'book') return <screenComponents.book {...route.props} />;
+  return <NamedScreen name={route.name} />;
+}
+
+export function PreviewShell({
+  app,
+  navigator,
+  store,
+}: {
+  app: App;
+  navigator: Navigator;
+  store: NavigationStore;
+}) {
+  const { root, rootKey, selectedTab, stack, isQuizOpen } = useStore(store);
+  const areTabsVisible = root === 'tabs' && stack.length === 0 && !isQuizOpen;
+  return (
+    <>
+      <main key={rootKey}>
+        <ScreenLayer app={app} isVisible={root === 'launch'}>
+          <NamedScreen name="launch" />
+        </ScreenLayer>
+        {TAB_NAMES.map((tab) => (
+          <ScreenLayer key={tab} app={app} isVisible={areTabsVisible && tab === selectedTab}>
+            <NamedScreen name={tab} />
+          </ScreenLayer>
+        ))}
+        {stack.map((route, index) => (
+          <ScreenLayer
+            key={JSON.stringify([index, route])}
+            app={app}
+            isVisible={!isQuizOpen && index === stack.length - 1}
+          >
+            <StackScreen route={route} />
+          </ScreenLayer>
+        ))}
+        {isQuizOpen && (
+          <ScreenLayer app={app} isVisible>
+            <NamedScreen name="quiz" />
+          </ScreenLayer>
+        )}
+      </main>
+      {areTabsVisible && <TabBar selectedTab={selectedTab} onSelect={navigator.selectTab} />}
+    </>
+  );
+}

@@ -1,0 +1,52 @@
+import { openAsync } from '@op-engineering/op-sqlite';
+import { createRoot } from 'react-dom/client';
+import { createApp } from '../../src/app/createApp';
+import { createHttpCatalogSource } from '../../src/app/sync/httpCatalogSource';
+import { createFixtureCatalogSource, type CatalogFixture } from '../fixture/fixtureCatalogSource';
+import { connectBrowserBack } from './browserBack';
+import { emulateFontScale } from './fontScale';
+import { createPreviewNavigator } from './previewNavigator';
+import { PreviewShell } from './PreviewShell';
+
+const LOCK_NOTICE_DELAY_MS = 700;
+
+const urlParameters = new URLSearchParams(location.search);
+const serverUrl = urlParameters.get('server') ?? (import.meta.env.SERVER_URL as string);
+const fontScale = Number(urlParameters.get('fontScale') ?? 1);
+const root = createRoot(document.getElementById('root') as HTMLElement);
+
+async function loadFixture(): Promise<CatalogFixture> {
+  return (await fetch('/catalog.json')).json() as Promise<CatalogFixture>;
+}
+
+function startPreview(): void {
+  const { store, navigator: appNavigator } = createPreviewNavigator();
+  const app = createApp({
+    catalogSource: serverUrl ? createHttpCatalogSource(serverUrl) : createFixtureCatalogSource(loadFixture),
+    serverUrl,
+    openDatabase: () => openAsync({ name: serverUrl ? 'server.sqlite' : 'fixture.sqlite' }),
+    navigator: appNavigator,
+    openUrl: (url) => Promise.resolve(window.open(url, '_blank', 'noreferrer')),
+    // Desktop browsers may have no share sheet.
+    shareText: (text) =>
+      typeof navigator.share === 'function' ? navigator.share({ text }) : navigator.clipboard.writeText(text),
+    getFontScale: () => fontScale,
+  });
+  if (fontScale !== 1) emulateFontScale(fontScale);
+  connectBrowserBack(app, appNavigator, store);
+  root.render(<PreviewShell app={app} navigator={appNavigator} store={store} />);
+  app.start();
+}
+
+// Only one tab can open the SQLite file. A second tab waits for the lock, which is held until the tab closes.
+const noticeTimer = setTimeout(() => {
+  root.render(
+    <p className="notice">Приложение уже открыто в другой вкладке. Закрой её, и оно запустится здесь.</p>,
+  );
+}, LOCK_NOTICE_DELAY_MS);
+
+void navigator.locks.request('device-database', () => {
+  clearTimeout(noticeTimer);
+  startPreview();
+  return new Promise(() => undefined);
+});

@@ -1,0 +1,63 @@
+import { test as base } from '@playwright/test';
+import type { RunningServer } from '../../src/server/startServer';
+import { AppPage } from '../support/appPage';
+import { copyDatabase, type TestDatabase } from '../support/postgres';
+import { publishCatalog, startTestServer, waitForVersion } from '../support/server';
+
+interface Fixtures {
+  /** A private copy of the published starter collection. */
+  database: TestDatabase;
+  coversDirectory: string;
+  server: RunningServer;
+  /** Runs an editor's SQL, raises the version and waits until the server has the release. */
+  publishSql: (sql: string, parameters?: unknown[]) => Promise<void>;
+  /** Cuts or restores the connection to the server. The preview's own files stay reachable, like an installed app's. */
+  setOffline: (isOffline: boolean) => Promise<void>;
+  /** The URLs handed to the system browser. They are recorded and never opened. */
+  openedUrls: string[];
+  /** A fresh install that has not been launched. */
+  freshApp: AppPage;
+  /** Home, with the catalog synced and the age set to adult. */
+  app: AppPage;
+}
+
+export const test = base.extend<Fixtures>({
+  // eslint-disable-next-line no-empty-pattern -- Playwright requires a destructured first parameter.
+  database: async ({}, use) => {
+    const database = await copyDatabase(process.env.TEMPLATE_DATABASE_URL);
+    await use(database);
+    await database.drop();
+  },
+  // eslint-disable-next-line no-empty-pattern
+  coversDirectory: ({}, use, testInfo) => use(testInfo.outputPath('covers')),
+  server: async ({ database, coversDirectory }, use) => {
+    const server = await startTestServer(database.url, { COVERS_DIRECTORY: coversDirectory });
+    await use(server);
+    await server.close();
+  },
+  publishSql: ({ database, server }, use) =>
+    use(async (sql, parameters) => {
+      await database.query(sql, parameters);
+      await waitForVersion(server.url, await publishCatalog(database));
+    }),
+  setOffline: ({ context, server }, use) =>
+    use(async (isOffline) => {
+      if (isOffline) await context.route(`${server.url}/**`, (route) => route.abort('internetdisconnected'));
+      else await context.unroute(`${server.url}/**`);
+    }),
+  openedUrls: [
+    async ({ context }, use) => {
+      const urls = [];
+      await context.exposeFunction('recordOpenedUrl', (url) => urls.push(url));
+      await context.addInitScript('window.open = (url) => void recordOpenedUrl(url)');
+      await use(urls);
+    },
+    { auto: true },
+  ],
+  freshApp: ({ server, page }, use) => use(new AppPage(page, process.env.PREVIEW_URL, server.url)),
+  app: async ({ freshApp }, use) => {
+    await freshApp.openHome();
+    await freshApp.setAge('18 и старше');
+    await use(freshApp);
+  },
+});
