@@ -9,12 +9,14 @@ import {
 } from './commands/publishCommands';
 import { addMigrateCommand, addSeedCommand } from './commands/setupCommands';
 import { addExportCommand, addImportCommand } from './commands/sheetCommands';
+import { addQuotesCommand } from './quotes/quotesCommand';
 
 const program = createProgram();
 
-// In the order of --help.
+// In the order of --help. A command imports a slow library only when it runs, so that the others start quickly.
 addExportCommand(program);
 addImportCommand(program);
+addQuotesCommand(program);
 addCoverCommand(program);
 addReviewCommand(program);
 addRoutesCommand(program);

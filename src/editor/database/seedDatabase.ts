@@ -1,3 +1,4 @@
+import { seedCueWords } from '../quotes/cueWords';
 import type { StarterCatalog } from '../starter/readStarterCatalog';
 import { withTransaction } from './connection';
 import { generateRoutes } from './publishing';
@@ -20,6 +21,7 @@ export function seedDatabase(databaseUrl: string, catalog: StarterCatalog): Prom
     if (rowCount === 0) return false;
 
     for (const tableName of SEEDED_TABLES) await upsertRows(client, tableName, catalog[tableName]);
+    await seedCueWords(client);
     await client.query(`ANALYZE ${SEEDED_TABLES.join()}`);
     await generateRoutes(client);
     await client.query('UPDATE catalog_meta SET version = version + 1');

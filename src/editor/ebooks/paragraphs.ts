@@ -1,25 +1,13 @@
-/** What a format reader extracts, before chapters are assigned. */
-export interface Block {
-  text: string;
-  /** Present on headings. A lower level contains the higher ones. */
-  headingLevel?: number;
-  /** Marked by the format as outside the story: a note, an epigraph, an advertisement. */
-  isParatext?: boolean;
-}
-
-export interface Paragraph {
-  /** Contains line breaks only in verse. */
-  text: string;
-  /** The enclosing headings, outermost first. */
-  headings: string[];
-  /** False for headings, notes, epigraphs, front matter and back matter. */
-  isStory: boolean;
-}
+import type { Block, Paragraph } from './ebook';
+import { BACK_MATTER_HEADING, FRONT_MATTER_HEADING } from './headings';
 
 const INVISIBLE_CHARACTERS = /[^\P{Cc}\s]|\p{Cf}/gu;
 const NOTE_REFERENCE = / ?(\[\d{1,4}\]|\{\d{1,4}\}|\[\* [^[\]]*\])/g;
-const PARATEXT_HEADING =
-  /^(аннотация|annotation|предисловие|послесловие|вступительная статья|от (автора|издател\p{L}+|редак\p{L}+|переводчика)|об авторе|благодарности|посвящение|примечания|комментарии|сноски|notes|содержание|оглавление|иллюстрации|действующие лица|выходные данные)(?!\p{L})/iu;
+
+interface Section {
+  heading?: { lines: string[]; level: number };
+  blocks: Block[];
+}
 
 /** Removes what is not part of the words: invisible characters, note references and redundant whitespace. */
 export function cleanBlockText(text: string): string {
@@ -31,27 +19,42 @@ export function cleanBlockText(text: string): string {
     .trim();
 }
 
-export function isParatextHeading(text: string): boolean {
-  return PARATEXT_HEADING.test(text);
+export function sumTextLengths(items: { text: string }[]): number {
+  return items.reduce((sum, item) => sum + item.text.length, 0);
 }
 
-export function buildParagraphs(blocks: Block[]): Paragraph[] {
-  const paragraphs: Paragraph[] = [];
-  let openHeadings: { text: string; level: number }[] = [];
-  let headings: string[] = [];
-  for (const { headingLevel, isParatext, text: rawText } of blocks) {
-    const text = cleanBlockText(rawText);
-    if (text === '') continue;
-    if (headingLevel !== undefined && /[\p{L}\p{N}]/u.test(text)) {
-      // A preface ends at the next heading of any level; otherwise it could contain the whole story.
-      openHeadings = openHeadings.filter(
-        (open) => open.level < headingLevel && !isParatextHeading(open.text),
-      );
-      openHeadings.push({ text, level: headingLevel });
-      headings = openHeadings.flatMap((open) => open.text.split('\n'));
+/** Starts a section at each heading. A heading without words, such as «* * *», starts none. */
+function splitSections(blocks: Block[]): Section[] {
+  const sections: Section[] = [{ blocks: [] }];
+  for (const block of blocks) {
+    if (block.headingLevel !== undefined && /[\p{L}\d]/u.test(block.text)) {
+      sections.push({ heading: { lines: block.text.split('\n'), level: block.headingLevel }, blocks: [] });
     }
-    const isStory = headingLevel === undefined && !isParatext && !headings.some(isParatextHeading);
-    paragraphs.push({ text, headings, isStory });
+    sections.at(-1)?.blocks.push(block);
   }
-  return paragraphs;
+  return sections;
+}
+
+export function buildParagraphs(rawBlocks: Block[]): Paragraph[] {
+  const allBlocks = rawBlocks
+    .map((block) => ({ ...block, text: cleanBlockText(block.text) }))
+    .filter((block) => block.text !== '');
+  const totalLength = sumTextLengths(allBlocks);
+  let openHeadings: NonNullable<Section['heading']>[] = [];
+
+  return splitSections(allBlocks).flatMap(({ heading, blocks }) => {
+    const hasFrontMatterHeading = heading?.lines.some((line) => FRONT_MATTER_HEADING.test(line)) ?? false;
+    if (heading) openHeadings = openHeadings.filter((open) => open.level < heading.level);
+    // Front matter ends at the next heading of any level; otherwise it could enclose the whole story.
+    if (heading && !hasFrontMatterHeading) openHeadings.push(heading);
+    // A preface that fills half of the book is followed by a story without recognizable headings.
+    const isFrontMatter = hasFrontMatterHeading && sumTextLengths(blocks) < totalLength / 2;
+    const headings = isFrontMatter && heading ? heading.lines : openHeadings.flatMap((open) => open.lines);
+    const isStorySection = !isFrontMatter && !headings.some((line) => BACK_MATTER_HEADING.test(line));
+    return blocks.map(({ text, headingLevel, isParatext }) => ({
+      text,
+      headings,
+      isStory: isStorySection && headingLevel === undefined && !isParatext,
+    }));
+  });
 }

@@ -1,5 +1,5 @@
-import { inferHeadingLevel } from './headings';
-import type { Block } from './paragraphs';
+import type { Block } from './ebook';
+import { addInferredHeadings, inferHeadingLevel } from './headings';
 
 // In hard-wrapped prose over half of the lines start mid-sentence; in other text almost none do.
 const MIN_WRAPPED_LINE_SHARE = 0.2;
@@ -40,8 +40,8 @@ function isContinuation(line: string, previousLine: string, layout: WrapLayout):
   return isPreviousLineFull && inferHeadingLevel(line) === undefined;
 }
 
-/** Splits `text` into lines, joining those that a hard wrap divided. Blank lines are kept. */
-export function unwrapLines(text: string): string[] {
+/** Splits `text` into lines, joining those that a hard wrap divided. */
+function unwrapLines(text: string): string[] {
   const lines = text.split(/\r*\n|\r/).map((line) => line.trimEnd());
   const layout = detectWrapLayout(lines);
   if (!layout) return lines;
@@ -57,5 +57,9 @@ export function unwrapLines(text: string): string[] {
 }
 
 export function parsePlainText(text: string): Block[] {
-  return unwrapLines(text).map((line) => ({ text: line, headingLevel: inferHeadingLevel(line) }));
+  return addInferredHeadings(
+    unwrapLines(text)
+      .filter(Boolean)
+      .map((line) => ({ text: line })),
+  );
 }

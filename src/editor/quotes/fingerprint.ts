@@ -7,7 +7,7 @@ import { getNormalizedWords } from './words';
 export interface Fingerprint {
   /** The total length of the normalized words. */
   letters: number;
-  /** The hash of the normalized words, concatenated. */
+  /** The hash of the normalized words, concatenated. A passage code has only its first digits. */
   sha256: string;
 }
 
@@ -20,6 +20,17 @@ export function createFingerprint(text: string): Fingerprint {
   return { letters: letters.length, sha256: hashLetters(letters) };
 }
 
+/** The short name that `suggest` prints and `add` accepts, such as `187-3fa9c2d1`. */
+export function formatPassageCode(text: string): string {
+  const { letters, sha256 } = createFingerprint(text);
+  return `${letters}-${sha256.slice(0, 8)}`;
+}
+
+export function parsePassageCode(code: string): Fingerprint | undefined {
+  const [, letters, sha256] = /^(\d{1,3})-([0-9a-f]{8})$/.exec(code.trim()) ?? [];
+  return sha256 ? { letters: Number(letters), sha256 } : undefined;
+}
+
 /** Returns the first run of whole sentences whose stored text has `fingerprint`. */
 export function findByFingerprint(index: TextIndex, fingerprint: Fingerprint): Passage | undefined {
   for (const word of index.words) {
@@ -29,9 +40,9 @@ export function findByFingerprint(index: TextIndex, fingerprint: Fingerprint): P
     const start = end - fingerprint.letters;
     const range = getWordRange(index, start, end);
     if (!range || !isWholeSentences(index, range)) continue;
-    if (hashLetters(index.letters.slice(start, end)) !== fingerprint.sha256) continue;
+    if (!hashLetters(index.letters.slice(start, end)).startsWith(fingerprint.sha256)) continue;
     const passage = extractPassage(index, range);
-    if (createFingerprint(passage.text).sha256 === fingerprint.sha256) return passage;
+    if (createFingerprint(passage.text).sha256.startsWith(fingerprint.sha256)) return passage;
   }
   return undefined;
 }

@@ -1,4 +1,4 @@
-import type { Paragraph } from '../ebooks/paragraphs';
+import type { Paragraph } from '../ebooks/ebook';
 import { normalizeWord, WORD_PATTERN } from './words';
 
 export interface IndexedWord {

@@ -10,7 +10,7 @@ function normalizeDashes(line: string): string {
     .replace(/(?<=\d)(--|[–—])(?=\d)/g, '–')
     .replace(/-{2,}|[—―−]|(?<!\d)–|–(?!\d)/g, '—')
     .replace(/(?<=^|[ ,;:!?…])-(?!\d)|(?<=[."»“)])-(?= |$)/g, '—')
-    .replace(/ ?— ?/g, ' — ');
+    .replace(/( ?—)+ ?/g, ' — ');
 }
 
 function normalizePunctuation(line: string): string {

@@ -1,0 +1,47 @@
+import { buffer } from 'node:stream/consumers';
+import { crc32 } from 'node:zlib';
+import { fromBufferPromise, type Entry } from 'yauzl';
+import { checkByteCount, DAMAGED_FILE_MESSAGE, EbookError } from './ebook';
+
+const MAX_ENTRY_COUNT = 10_000;
+
+export interface Archive {
+  entryNames: string[];
+  readEntry: (name: string) => Promise<Buffer>;
+}
+
+export function isZipArchive(bytes: Buffer): boolean {
+  return bytes.toString('latin1', 0, 4) === 'PK\x03\x04';
+}
+
+async function mapZipErrors<Result>(operation: () => Promise<Result>): Promise<Result> {
+  try {
+    return await operation();
+  } catch (cause) {
+    throw new EbookError(DAMAGED_FILE_MESSAGE, { cause });
+  }
+}
+
+export async function openArchive(bytes: Buffer): Promise<Archive> {
+  const zipFile = await mapZipErrors(() => fromBufferPromise(bytes));
+  if (zipFile.entryCount > MAX_ENTRY_COUNT) throw new EbookError(`в архиве больше ${MAX_ENTRY_COUNT} файлов`);
+  const entryByName = new Map<string, Entry>();
+  await mapZipErrors(async () => {
+    for await (const entry of zipFile.eachEntry()) entryByName.set(entry.fileName, entry);
+  });
+  let unpackedByteCount = 0;
+
+  async function readEntry(name: string): Promise<Buffer> {
+    const entry = entryByName.get(name);
+    if (!entry) throw new EbookError(`архив повреждён, в нём нет файла ${name}`);
+    if (entry.isEncrypted()) throw new EbookError('архив защищён паролем');
+    // yauzl aborts a stream that exceeds the declared size, so the declared size is a reliable bound.
+    unpackedByteCount += entry.uncompressedSize;
+    checkByteCount(unpackedByteCount);
+    const content = await mapZipErrors(async () => buffer(await zipFile.openReadStreamPromise(entry)));
+    if (crc32(content) !== entry.crc32) throw new EbookError(DAMAGED_FILE_MESSAGE);
+    return content;
+  }
+
+  return { entryNames: [...entryByName.keys()], readEntry };
+}

@@ -1,0 +1,103 @@
+import { stemmer } from '@orama/stemmers/russian';
+import type { CueWord } from './cueWords';
+import { getNormalizedWords } from './words';
+
+const PRIMARY_WEIGHT = 3;
+const RELATED_WEIGHT = 1;
+const DESCRIPTION_WEIGHT = 0.6;
+const MIN_STEM_LENGTH = 3;
+const MIN_DESCRIPTION_WORD_LENGTH = 4;
+// The stemmer reduces the pronoun «другой» and the idiom «друг друга» to the stem of «друг» (friend).
+const PRONOUN_FORMS = / друг (\S{1,6} )?друг\S*| друг(ой|ая|ое|ие|ую|ого|ому|их|им|ими)(?= |$)/g;
+
+/** What to search for: usually one problem of one book. */
+export interface PassageQuery {
+  title: string;
+  /** The tag's definition and this book's retelling for the problem. */
+  description: string;
+  cueWords: CueWord[];
+}
+
+export interface Term {
+  word: string;
+  stem: string;
+}
+
+export interface Cue {
+  /** Consecutive words. A prefix term matches every word that starts with it. */
+  terms: (Term & { isPrefix: boolean })[];
+  weight: number;
+}
+
+function createTerm(word: string): Term {
+  const stem = stemmer(word);
+  // Unrelated words share very short stems: «бой» and «боюсь».
+  return { word, stem: stem.length < MIN_STEM_LENGTH ? word : stem };
+}
+
+function parseCue(text: string, weight: number): Cue {
+  const terms = text
+    .split(/[\s-]+/)
+    .flatMap((part) =>
+      getNormalizedWords(part).map((word) => ({ ...createTerm(word), isPrefix: part.endsWith('*') })),
+    );
+  return { terms, weight };
+}
+
+/** The title and the description also give cues, so a problem without cue words still gets suggestions. */
+export function createCues({ title, description, cueWords }: PassageQuery): Cue[] {
+  const parseLongWords = (text: string, weight: number) =>
+    getNormalizedWords(text)
+      .filter((word) => word.length >= MIN_DESCRIPTION_WORD_LENGTH)
+      .map((word) => parseCue(word, weight));
+  const cues = [
+    ...parseLongWords(description, DESCRIPTION_WEIGHT),
+    ...parseLongWords(title, cueWords.length > 0 ? DESCRIPTION_WEIGHT : PRIMARY_WEIGHT),
+    ...cueWords.map((cue) => parseCue(cue.word, cue.is_primary ? PRIMARY_WEIGHT : RELATED_WEIGHT)),
+  ];
+  return cues.sort((left, right) => right.weight - left.weight);
+}
+
+function matchesTerm(cueTerm: Cue['terms'][number], term: Term | undefined): boolean {
+  if (!term) return false;
+  return cueTerm.isPrefix ? term.word.startsWith(cueTerm.word) : term.stem === cueTerm.stem;
+}
+
+export interface Occurrence {
+  sentenceIndex: number;
+  wordIndex: number;
+}
+
+/** An inverted index of the words in a list of sentences. */
+export class CueIndex {
+  private readonly entryByWord = new Map<string, Term & { occurrences: Occurrence[] }>();
+  private readonly termsBySentence: Term[][];
+
+  constructor(sentences: string[]) {
+    this.termsBySentence = sentences.map((sentence, sentenceIndex) => {
+      const words = ` ${getNormalizedWords(sentence).join(' ')}`
+        .replace(PRONOUN_FORMS, '')
+        .split(' ')
+        .slice(1);
+      return words.map((word, wordIndex) => {
+        const entry = this.entryByWord.get(word) ?? { ...createTerm(word), occurrences: [] as Occurrence[] };
+        this.entryByWord.set(word, entry);
+        entry.occurrences.push({ sentenceIndex, wordIndex });
+        return entry;
+      });
+    });
+  }
+
+  /** Each word of the text has one Occurrence object, so the results of two cues can be compared by identity. */
+  findOccurrences({ terms: [firstTerm, ...otherTerms] }: Cue): Occurrence[] {
+    if (!firstTerm) return [];
+    return [...this.entryByWord.values()]
+      .filter((entry) => matchesTerm(firstTerm, entry))
+      .flatMap((entry) => entry.occurrences)
+      .filter(({ sentenceIndex, wordIndex }) =>
+        otherTerms.every((term, index) =>
+          matchesTerm(term, this.termsBySentence[sentenceIndex]?.[wordIndex + 1 + index]),
+        ),
+      );
+  }
+}
