@@ -7,6 +7,7 @@ import {
   addRollbackCommand,
   addRoutesCommand,
 } from './commands/publishCommands';
+import { addReportCommand } from './commands/reportCommand';
 import { addMigrateCommand, addSeedCommand } from './commands/setupCommands';
 import { addExportCommand, addImportCommand } from './commands/sheetCommands';
 import { addQuotesCommand } from './quotes/quotesCommand';
@@ -21,6 +22,7 @@ addCoverCommand(program);
 addReviewCommand(program);
 addRoutesCommand(program);
 addCheckCommand(program);
+addReportCommand(program);
 addPublishCommand(program);
 addReleasesCommand(program);
 addRollbackCommand(program);
