@@ -1,122 +1,268 @@
+# The problem outweighs the other three steps and the genre bonus together, so it always decides first.
 - step: hero
   prompt: Кто твой герой?
-  route_weight: 1
+  route_weight: 0.75
   options:
     - id: outsider
       title: Белая ворона
       body: Не вписывается ни в одну компанию, и это все замечают
       tags: [outsider]
-      next: [school_life, family_home, new_school_moving]
+      next: [outsider-school_life, outsider-family_home, outsider-new_school_moving, outsider-animals_nature, outsider-past_era]
     - id: quiet_observer
       title: Невидимка
       body: Держится в стороне, мало говорит и видит больше других
       tags: [quiet_observer]
-      next: [school_life, family_home, new_school_moving]
+      next: [quiet_observer-school_life, quiet_observer-family_home, quiet_observer-magic_nearby, quiet_observer-past_era, quiet_observer-hard_times]
     - id: rebel
       title: Бунтарь
       body: Спорит, когда остальные молчат, и не выносит вранья
       tags: [rebel]
-      next: [school_life, family_home, past_era, hard_times]
+      next: [rebel-school_life, rebel-family_home, rebel-new_school_moving, rebel-future_science, rebel-past_era]
     - id: dreamer
       title: Мечтатель
       body: "Живёт сразу в двух мирах: в этом и в придуманном"
       tags: [dreamer]
-      next: [school_life, family_home, big_passion, journey]
+      next: [dreamer-school_life, dreamer-family_home, dreamer-big_passion, dreamer-magic_world, dreamer-magic_nearby, dreamer-past_era]
     - id: protector
       title: Защитник
       body: Своих не бросает и о других думает раньше, чем о себе
       tags: [protector]
-      next: [family_home, on_their_own, animals_nature, hard_times]
+      next: [protector-school_life, protector-family_home, protector-animals_nature, protector-magic_world, protector-magic_nearby, protector-hard_times]
     - id: thinker
       title: Светлая голова
       body: Не успокоится, пока не поймёт, как всё устроено
       tags: [thinker]
-      next: [school_life, investigation, future_science]
+      next: [thinker-school_life, thinker-big_passion, thinker-investigation, thinker-magic_nearby, thinker-future_science]
     - id: adventurer
       title: Сорвиголова
       body: Сначала прыгает, а потом смотрит куда
       tags: [adventurer]
-      next: [summer_holidays, journey, investigation, magic_world]
+      next: [adventurer-summer_holidays, adventurer-journey, adventurer-investigation, adventurer-magic_world, adventurer-past_era, adventurer-hard_times]
     - id: joker
       title: Ходячий переполох
       body: Шутит, выдумывает и вечно попадает в истории
       tags: [joker]
-      next: [school_life, family_home, summer_holidays, magic_nearby]
+      next: [joker-school_life, joker-family_home, joker-journey, joker-investigation, joker-past_era]
 
 - step: situation
   prompt: Где начинается история?
-  route_weight: 0.5
+  route_weight: 0.7
   options:
-    - id: school_life
-      title: В школе
-      body: У класса свои законы
-      tags: [school_life]
-      next: [bullying, peer_pressure, friendship, first_love, self_acceptance]
-    - id: family_home
-      title: Дома
-      body: Самое важное случается за закрытой дверью
-      tags: [family_home]
-      next: [parents_conflict, divorce, siblings, grief, illness_disability]
-    - id: new_school_moving
+    - id: outsider-school_life
+      title: В классе, где все заодно
+      body: Здесь замечают любое отличие
+      tags: [school_life, realism]
+      next: [bullying, friendship, peer_pressure, self_acceptance, comic_trouble]
+    - id: outsider-family_home
+      title: В собственной семье
+      body: Даже дома бывает трудно быть собой
+      tags: [family_home, realism]
+      next: [parents_conflict, poverty, illness_disability, self_acceptance]
+    - id: outsider-new_school_moving
       title: На новом месте
-      body: Всё вокруг чужое
-      tags: [new_school_moving]
-      next: [loneliness, prejudice, orphan_adoption]
-    - id: summer_holidays
-      title: На каникулах
-      body: Впереди целое лето
-      tags: [summer_holidays]
-      next: [friendship, comic_trouble, first_love]
-    - id: big_passion
-      title: В любимом деле
-      body: Сцена, спорт или наука
-      tags: [big_passion]
-      next: [vocation, rivalry, self_acceptance]
-    - id: on_their_own
-      title: Без взрослых
-      body: Рассчитывать можно только на себя
-      tags: [on_their_own]
-      next: [survival, early_responsibility, poverty]
-    - id: animals_nature
-      title: Рядом со зверем
-      body: Ему не нужны слова
+      body: Чужой дом, чужие люди, и всё надо начинать с нуля
+      tags: [new_school_moving, realism]
+      next: [loneliness, orphan_adoption, grief]
+    - id: outsider-animals_nature
+      title: Среди зверей
+      body: С ними бывает проще, чем с людьми
       tags: [animals_nature]
-      next: [loneliness, betrayal, fear_courage]
-    - id: journey
-      title: В дороге
-      body: Дом остался далеко
-      tags: [journey]
-      next: [survival, friendship, great_evil]
-    - id: investigation
-      title: По следу
-      body: Случилось что-то странное
-      tags: [investigation]
-      next: [unsolved_mystery, family_secret, guilt_conscience]
-    - id: magic_world
-      title: В волшебном мире
-      body: Здесь действуют другие законы
-      tags: [magic_world, fantasy]
-      next: [great_evil, fear_courage, self_acceptance]
-    - id: magic_nearby
-      title: Рядом с чудом
-      body: В обычной жизни случается невозможное
-      tags: [magic_nearby]
-      next: [temptation, comic_trouble, guilt_conscience]
-    - id: future_science
-      title: В будущем
-      body: Наука изменила всё
-      tags: [future_science]
-      next: [survival, temptation, injustice_repression]
-    - id: past_era
-      title: В прошлом
-      body: Другой век и другие правила
+      next: [loneliness, fear_courage, betrayal]
+    - id: outsider-past_era
+      title: В веке строгих правил
+      body: Каждому с рождения отведено своё место
       tags: [past_era]
-      next: [first_love, injustice_repression, vocation]
-    - id: hard_times
+      next: [first_love, prejudice, rivalry]
+    - id: quiet_observer-school_life
+      title: На последней парте
+      body: Отсюда видно всё, что творится в классе
+      tags: [school_life, realism]
+      next: [bullying, loneliness, friendship, first_love]
+    - id: quiet_observer-family_home
+      title: Дома, за закрытой дверью
+      body: О том, что здесь происходит, не знает никто
+      tags: [family_home, realism]
+      next: [divorce, siblings, family_secret, grief, self_acceptance, guilt_conscience]
+    - id: quiet_observer-magic_nearby
+      title: Там, где творится странное
+      body: Необъяснимое выбирает самых незаметных
+      tags: [magic_nearby]
+      next: [temptation, friendship, unsolved_mystery]
+    - id: quiet_observer-past_era
+      title: Сто лет назад и раньше
+      body: Усадьбы, пансионы и улицы старых городов
+      tags: [past_era]
+      next: [injustice_repression, parents_conflict, orphan_adoption]
+    - id: quiet_observer-hard_times
+      title: В страшные годы
+      body: Большая беда входит в самую обычную жизнь
+      tags: [hard_times, historical]
+      next: [war, injustice_repression, survival]
+    - id: rebel-school_life
+      title: В школе, где не спорят
+      body: Правила придумали без тебя, а выполнять их тебе
+      tags: [school_life, realism]
+      next: [loneliness, friendship, peer_pressure, injustice_repression]
+    - id: rebel-family_home
+      title: За семейным столом
+      body: Каждый уверен, что прав именно он
+      tags: [family_home, realism]
+      next: [parents_conflict, siblings, self_acceptance, guilt_conscience]
+    - id: rebel-new_school_moving
+      title: После переезда
+      body: Согласия никто не спрашивал
+      tags: [new_school_moving, realism]
+      next: [bullying, divorce, poverty]
+    - id: rebel-future_science
+      title: В будущем, где что-то не так
+      body: Техника шагнула вперёд, а свободы не прибавилось
+      tags: [future_science, science_fiction, dystopia]
+      next: [guilt_conscience, survival, injustice_repression]
+    - id: rebel-past_era
+      title: В прошлом, против обычаев
+      body: За своеволие тогда платили дорого
+      tags: [past_era]
+      next: [first_love, orphan_adoption, comic_trouble, prejudice, betrayal, temptation, unsolved_mystery]
+    - id: dreamer-school_life
+      title: На уроке, у окна
+      body: Самое важное в школе случается между звонками
+      tags: [school_life, realism]
+      next: [friendship, first_love, self_acceptance, guilt_conscience]
+    - id: dreamer-family_home
+      title: В своей комнате
+      body: За стеной семья, а в голове целый мир
+      tags: [family_home, realism]
+      next: [parents_conflict, grief, illness_disability, loneliness]
+    - id: dreamer-big_passion
+      title: В любимом деле
+      body: Музыка, сцена, спорт или чистый лист бумаги
+      tags: [big_passion]
+      next: [vocation, rivalry, first_love]
+    - id: dreamer-magic_world
+      title: В волшебной стране
+      body: Там возможно всё, о чём здесь только мечтают
+      tags: [magic_world, fantasy]
+      next: [vocation, first_love, friendship]
+    - id: dreamer-magic_nearby
+      title: В двух шагах от чуда
+      body: Оно прячется в самом обыкновенном дне
+      tags: [magic_nearby]
+      next: [fear_courage, loneliness, family_secret]
+    - id: dreamer-past_era
+      title: В далёкие времена
+      body: Письма от руки, свечи и долгие дороги
+      tags: [past_era]
+      next: [first_love, injustice_repression, orphan_adoption, poverty, prejudice, betrayal, unsolved_mystery]
+    - id: protector-school_life
+      title: Среди одноклассников
+      body: Кому-то из них нужна поддержка
+      tags: [school_life, realism]
+      next: [bullying, peer_pressure, rivalry, illness_disability]
+    - id: protector-family_home
+      title: Рядом с родными
+      body: За них всегда тревожнее, чем за себя
+      tags: [family_home, realism]
+      next: [divorce, siblings, early_responsibility, poverty, comic_trouble]
+    - id: protector-animals_nature
+      title: Рядом со зверем
+      body: Он не умеет просить о помощи
+      tags: [animals_nature]
+      next: [guilt_conscience, survival, grief]
+    - id: protector-magic_world
+      title: В королевстве, которому грозит беда
+      body: Одной магией тут не обойтись
+      tags: [magic_world, fantasy]
+      next: [great_evil, fear_courage, injustice_repression]
+    - id: protector-magic_nearby
+      title: Там, куда пришло неведомое
+      body: Оно подобралось к самому дому
+      tags: [magic_nearby]
+      next: [fear_courage, friendship, unsolved_mystery]
+    - id: protector-hard_times
       title: В трудное время
       body: Беда пришла ко всем сразу
-      tags: [hard_times]
-      next: [war, injustice_repression, prejudice]
+      tags: [hard_times, historical]
+      next: [war, guilt_conscience, early_responsibility]
+    - id: thinker-school_life
+      title: В школе
+      body: Задачи здесь проще, чем люди
+      tags: [school_life, realism]
+      next: [friendship, prejudice, self_acceptance, unsolved_mystery]
+    - id: thinker-big_passion
+      title: В деле, которое захватило
+      body: Наука, мастерство или большая игра
+      tags: [big_passion]
+      next: [vocation, rivalry, parents_conflict]
+    - id: thinker-investigation
+      title: На месте преступления
+      body: Улики у всех на виду, надо только подумать
+      tags: [investigation, detective]
+      next: [unsolved_mystery, family_secret, betrayal, friendship]
+    - id: thinker-magic_nearby
+      title: Там, где логика даёт сбой
+      body: Такого не бывает, но оно происходит
+      tags: [magic_nearby]
+      next: [fear_courage, comic_trouble, unsolved_mystery]
+    - id: thinker-future_science
+      title: В лаборатории или в космосе
+      body: Одно открытие может изменить всё
+      tags: [future_science, science_fiction, dystopia]
+      next: [temptation, unsolved_mystery, peer_pressure, prejudice, vocation]
+    - id: adventurer-summer_holidays
+      title: На каникулах
+      body: Впереди уйма свободных дней, а взрослые заняты
+      tags: [summer_holidays, realism]
+      next: [friendship, unsolved_mystery, fear_courage]
+    - id: adventurer-journey
+      title: В пути
+      body: Море, горы или дорога, которой нет на карте
+      tags: [journey, adventure]
+      next: [survival, friendship, fear_courage, unsolved_mystery]
+    - id: adventurer-investigation
+      title: По горячему следу
+      body: Ждать полицию некогда
+      tags: [investigation, detective]
+      next: [unsolved_mystery, family_secret, guilt_conscience]
+    - id: adventurer-magic_world
+      title: В мире мечей и магии
+      body: За каждым поворотом чудо или чудовище
+      tags: [magic_world, fantasy]
+      next: [great_evil, vocation, siblings]
+    - id: adventurer-past_era
+      title: Во времена шпаг и парусов
+      body: Всё решают смелость и честное слово
+      tags: [past_era]
+      next: [first_love, injustice_repression, vocation, comic_trouble, peer_pressure, betrayal, unsolved_mystery]
+    - id: adventurer-hard_times
+      title: Посреди большой беды
+      body: Игры кончились, опасность настоящая
+      tags: [hard_times, historical]
+      next: [war, prejudice, fear_courage]
+    - id: joker-school_life
+      title: На перемене
+      body: До звонка можно успеть очень многое
+      tags: [school_life, humour]
+      next: [friendship, betrayal, first_love, comic_trouble, vocation]
+    - id: joker-family_home
+      title: В нескучной семье
+      body: Тихих дней здесь не бывает
+      tags: [family_home, humour]
+      next: [divorce, early_responsibility, guilt_conscience, comic_trouble]
+    - id: joker-journey
+      title: В дороге без плана
+      body: Главное — выехать, а там разберёмся
+      tags: [journey, humour]
+      next: [great_evil, comic_trouble, loneliness]
+    - id: joker-investigation
+      title: В чужом тёмном деле
+      body: Никто не просил совать туда нос
+      tags: [investigation, humour]
+      next: [unsolved_mystery, injustice_repression, fear_courage]
+    - id: joker-past_era
+      title: В старые добрые времена
+      body: Плутов и чудаков хватало всегда
+      tags: [past_era, humour]
+      next: [comic_trouble, peer_pressure, temptation]
 
 - step: problem
   prompt: С чем столкнётся герой?
@@ -127,207 +273,493 @@
       body: Кого-то выбрали мишенью, а остальные смотрят и молчат
       tags: [bullying]
       sensitive: true
-      next: [finds_friends, grows_brave, accepts_self]
+      next: [bullying-finds_friends, bullying-accepts_self, bullying-stands_ground]
     - id: loneliness
       title: Не с кем поговорить
       body: Столько всего внутри, а рассказать некому
       tags: [loneliness]
-      next: [finds_friends, grows_wiser, opens_heart]
+      sensitive: true
+      next: [loneliness-finds_friends, loneliness-opens_heart, loneliness-endures]
     - id: friendship
       title: Дружба на прочность
       body: Подружиться трудно, а не потерять друга ещё труднее
       tags: [friendship]
-      next: [finds_friends, grows_wiser, makes_peace]
+      next: [friendship-finds_friends, friendship-grows_wiser, friendship-saves_others]
     - id: betrayal
       title: Предательство
       body: Удар приходит от того, кому верили больше всех
       tags: [betrayal]
-      next: [grows_wiser, learns_truth, stands_ground]
+      next: [betrayal-stands_ground, betrayal-grows_wiser, betrayal-finds_friends]
     - id: peer_pressure
       title: Будь как все
       body: Проще согласиться с большинством, но что-то внутри мешает
       tags: [peer_pressure]
-      next: [stands_ground, grows_wiser, finds_friends]
+      next: [peer_pressure-stands_ground, peer_pressure-grows_wiser, peer_pressure-finds_friends]
     - id: prejudice
       title: Чужой среди своих
       body: Судят по языку, семье, внешности — только не по делам
       tags: [prejudice]
-      next: [finds_friends, endures, finds_path]
+      next: [prejudice-finds_friends, prejudice-stands_ground, prejudice-finds_path]
     - id: first_love
       title: Любовь
       body: Все мысли об одном человеке, и непонятно, что с этим делать
       tags: [first_love]
-      next: [opens_heart, grows_wiser, lets_go]
+      next: [first_love-opens_heart, first_love-grows_wiser, first_love-lets_go]
     - id: self_acceptance
       title: Со мной что-то не так
       body: Хочется стать кем-то другим или хотя бы понять, кто ты
       tags: [self_acceptance]
-      next: [accepts_self, finds_friends, grows_wiser]
+      sensitive: true
+      next: [self_acceptance-accepts_self, self_acceptance-finds_friends, self_acceptance-grows_wiser]
     - id: vocation
       title: Свой путь
       body: Как понять, что твоё, и хватит ли на это сил
       tags: [vocation]
-      next: [finds_path, finds_friends, grows_wiser]
+      next: [vocation-finds_path, vocation-stands_ground, vocation-finds_friends]
     - id: rivalry
       title: Соперник
       body: Рядом тот, у кого всё выходит лучше, а проигрывать нельзя
       tags: [rivalry]
-      next: [grows_wiser, finds_path, finds_friends]
+      next: [rivalry-grows_wiser, rivalry-finds_path, rivalry-finds_friends]
     - id: fear_courage
       title: Страшно
       body: Колени дрожат, а отступать некуда
       tags: [fear_courage]
-      next: [grows_brave, finds_friends, grows_wiser]
+      next: [fear_courage-grows_brave, fear_courage-endures, fear_courage-finds_friends]
     - id: guilt_conscience
       title: Совесть не молчит
       body: Можно сделать вид, что всё в порядке, но себя не обманешь
       tags: [guilt_conscience]
-      next: [grows_wiser, learns_truth, saves_others]
+      next: [guilt_conscience-grows_wiser, guilt_conscience-makes_peace, guilt_conscience-saves_others]
     - id: temptation
       title: Большое искушение
       body: Сила, слава или деньги сами идут в руки. Вопрос в цене
       tags: [temptation]
-      next: [grows_wiser, stands_ground, learns_truth]
+      next: [temptation-grows_wiser, temptation-stands_ground, temptation-learns_truth]
     - id: parents_conflict
       title: Дома не слышат
       body: Взрослые всё решили сами, и любой разговор кончается ссорой
       tags: [parents_conflict]
       sensitive: true
-      next: [grows_wiser, makes_peace, finds_friends]
+      next: [parents_conflict-makes_peace, parents_conflict-stands_ground, parents_conflict-grows_wiser, parents_conflict-finds_friends]
     - id: divorce
       title: Семья уже не та
       body: Кто-то ушёл, кто-то появился, и как раньше не будет
       tags: [divorce]
       sensitive: true
-      next: [grows_wiser, lets_go, makes_peace]
+      next: [divorce-lets_go, divorce-makes_peace, divorce-grows_wiser]
     - id: siblings
       title: Братья и сёстры
       body: Ближе никого нет, и никто так не выводит из себя
       tags: [siblings]
-      next: [makes_peace, grows_wiser, saves_others]
+      next: [siblings-makes_peace, siblings-saves_others, siblings-grows_wiser]
     - id: family_secret
       title: Семейная тайна
       body: Близкие чего-то недоговаривают и меняют тему
       tags: [family_secret]
-      next: [learns_truth, grows_wiser, finds_home]
+      next: [family_secret-learns_truth, family_secret-finds_friends, family_secret-grows_wiser]
     - id: early_responsibility
       title: Всё на мне
       body: Приходится быть за взрослого, потому что больше некому
       tags: [early_responsibility]
       sensitive: true
-      next: [saves_others, grows_wiser, endures]
+      next: [early_responsibility-saves_others, early_responsibility-endures, early_responsibility-finds_friends]
     - id: orphan_adoption
       title: Без семьи
       body: Нужен дом, в котором ждут именно тебя
       tags: [orphan_adoption]
       sensitive: true
-      next: [finds_home, finds_friends, finds_path]
+      next: [orphan_adoption-finds_home, orphan_adoption-finds_friends, orphan_adoption-finds_path]
     - id: poverty
       title: Денег нет
       body: Приходится считать каждую монету и делать вид, что так и надо
       tags: [poverty]
-      next: [grows_wiser, endures, finds_friends]
+      next: [poverty-finds_friends, poverty-finds_path, poverty-grows_wiser]
     - id: grief
       title: Потеря
       body: Умер кто-то близкий, а мир почему-то живёт как обычно
       tags: [grief]
       sensitive: true
-      next: [lets_go, grows_wiser, finds_friends]
+      next: [grief-lets_go, grief-finds_friends, grief-finds_home]
     - id: illness_disability
       title: Болезнь или особенность
       body: То, что другим даётся даром, герою или его близким стоит больших сил
       tags: [illness_disability]
       sensitive: true
-      next: [finds_friends, opens_heart, grows_wiser]
+      next: [illness_disability-finds_friends, illness_disability-accepts_self, illness_disability-opens_heart]
     - id: war
       title: Война
       body: Она отняла привычную жизнь и никого не спросила
       tags: [war]
       sensitive: true
-      next: [endures, grows_wiser, stands_ground]
+      next: [war-endures, war-finds_home, war-stands_ground]
     - id: injustice_repression
       title: Несправедливость
       body: Сила у тех, кто неправ, и спорить с ними опасно
       tags: [injustice_repression]
-      next: [stands_ground, learns_truth, finds_friends]
+      next: [injustice_repression-stands_ground, injustice_repression-saves_others, injustice_repression-finds_friends]
     - id: survival
       title: Остаться в живых
       body: Помощи ждать неоткуда, и ошибаться нельзя
       tags: [survival]
-      next: [endures, saves_others, finds_friends]
+      next: [survival-endures, survival-saves_others, survival-finds_home]
     - id: unsolved_mystery
       title: Загадка
       body: Концы с концами не сходятся, и кто-то точно врёт
       tags: [unsolved_mystery]
-      next: [learns_truth, saves_others, finds_friends]
+      next: [unsolved_mystery-learns_truth, unsolved_mystery-saves_others, unsolved_mystery-finds_friends]
     - id: great_evil
       title: Схватка со злом
       body: Враг сильнее во всём, но кто-то должен его остановить
       tags: [great_evil]
-      next: [saves_others, finds_friends, learns_truth]
+      next: [great_evil-saves_others, great_evil-finds_friends, great_evil-grows_brave]
     - id: comic_trouble
       title: Всё кувырком
       body: План был отличный. Что могло пойти не так?
       tags: [comic_trouble]
-      next: [laughs_it_off, grows_wiser, finds_friends]
+      next: [comic_trouble-laughs_it_off, comic_trouble-finds_friends, comic_trouble-grows_wiser]
 
 - step: ending
-  prompt: Что ждёт героя в конце?
-  route_weight: 1.5
+  prompt: К чему придёт герой?
+  route_weight: 1
   options:
-    - id: finds_friends
-      title: Найдёт своих
-      body: Рядом окажутся те, на кого можно положиться
+    - id: bullying-finds_friends
+      title: Найдёт союзников
+      body: Кто-то встанет рядом, и это многое изменит
       tags: [finds_friends]
-    - id: finds_home
-      title: Окажется дома
-      body: Там, где любят, ждут и можно выдохнуть
-      tags: [finds_home]
-    - id: makes_peace
-      title: Поймёт и помирится
-      body: Трудный разговор наконец получится
-      tags: [makes_peace]
-    - id: lets_go
-      title: Сможет жить дальше
-      body: Не забудет, но перестанет быть так больно
+    - id: bullying-accepts_self
+      title: Не поверит обидчикам
+      body: "Поймёт: с тем, кого травят, всё в порядке"
+      tags: [accepts_self]
+    - id: bullying-stands_ground
+      title: Скажет «хватит»
+      body: Назовёт жестокость жестокостью и не уступит
+      tags: [stands_ground]
+    - id: loneliness-finds_friends
+      title: Найдёт своих
+      body: Тех, кому не нужно ничего объяснять
+      tags: [finds_friends]
+    - id: loneliness-opens_heart
+      title: Подпустит кого-то ближе
+      body: Рискнёт довериться другому человеку
+      tags: [opens_heart]
+    - id: loneliness-endures
+      title: Найдёт опору в себе
+      body: Продержится, даже когда рядом никого
+      tags: [endures]
+    - id: friendship-finds_friends
+      title: Обретёт настоящего друга
+      body: Такого, с которым можно и поссориться, и помириться
+      tags: [finds_friends]
+    - id: friendship-grows_wiser
+      title: Поймёт, чего стоит дружба
+      body: И что сама собой она не держится
+      tags: [grows_wiser]
+    - id: friendship-saves_others
+      title: Придёт на выручку
+      body: В ту минуту, когда это нужнее всего
+      tags: [saves_others]
+    - id: betrayal-stands_ground
+      title: Не изменит себе
+      body: Чужая подлость не заставит отступить
+      tags: [stands_ground]
+    - id: betrayal-grows_wiser
+      title: Научится разбираться в людях
+      body: Будет верить поступкам больше, чем словам
+      tags: [grows_wiser]
+    - id: betrayal-finds_friends
+      title: Встретит тех, кто не предаст
+      body: Надёжные люди всё-таки существуют
+      tags: [finds_friends]
+    - id: peer_pressure-stands_ground
+      title: Поступит по-своему
+      body: Даже если все вокруг против
+      tags: [stands_ground]
+    - id: peer_pressure-grows_wiser
+      title: Начнёт думать своей головой
+      body: Увидит, куда заводит «все так делают»
+      tags: [grows_wiser]
+    - id: peer_pressure-finds_friends
+      title: Найдёт единомышленников
+      body: Окажется, что несогласных больше одного
+      tags: [finds_friends]
+    - id: prejudice-finds_friends
+      title: Станет для кого-то своим
+      body: Найдутся люди, которым важен человек, а не ярлык
+      tags: [finds_friends]
+    - id: prejudice-stands_ground
+      title: Сохранит достоинство
+      body: Не позволит другим решать, чего стоит человек
+      tags: [stands_ground]
+    - id: prejudice-finds_path
+      title: Пробьёт себе дорогу
+      body: Займётся тем, что «таким не положено»
+      tags: [finds_path]
+    - id: first_love-opens_heart
+      title: Решится на чувство
+      body: Хотя никто не обещает взаимности
+      tags: [opens_heart]
+    - id: first_love-grows_wiser
+      title: Многое поймёт о себе
+      body: Чем бы ни кончилась эта история
+      tags: [grows_wiser]
+    - id: first_love-lets_go
+      title: Сумеет отпустить
+      body: И сохранит всё хорошее, что было
       tags: [lets_go]
-    - id: accepts_self
+    - id: self_acceptance-accepts_self
       title: Станет собой
       body: Больше не придётся притворяться и оправдываться
       tags: [accepts_self]
-    - id: stands_ground
-      title: Отстоит своё
-      body: Скажет «нет» и не отступит
-      tags: [stands_ground]
-    - id: finds_path
+    - id: self_acceptance-finds_friends
+      title: Встретит тех, кто примет
+      body: Целиком, со всеми странностями
+      tags: [finds_friends]
+    - id: self_acceptance-grows_wiser
+      title: Посмотрит на себя иначе
+      body: Честно и по-взрослому
+      tags: [grows_wiser]
+    - id: vocation-finds_path
       title: Найдёт своё дело
-      body: Выберет дорогу и пойдёт по ней
+      body: То, на которое не жалко сил
       tags: [finds_path]
-    - id: grows_brave
+    - id: vocation-stands_ground
+      title: Отстоит свой выбор
+      body: Сколько бы ни отговаривали
+      tags: [stands_ground]
+    - id: vocation-finds_friends
+      title: Найдёт наставника или команду
+      body: Тех, с кем по пути
+      tags: [finds_friends]
+    - id: rivalry-grows_wiser
+      title: Узнает цену победы
+      body: И поймёт, что бывает важнее
+      tags: [grows_wiser]
+    - id: rivalry-finds_path
+      title: Добьётся своего трудом
+      body: Собственная цель станет важнее чужих успехов
+      tags: [finds_path]
+    - id: rivalry-finds_friends
+      title: Выиграет дружбу
+      body: Рядом окажутся те, кому не важен счёт
+      tags: [finds_friends]
+    - id: fear_courage-grows_brave
+      title: Шагнёт навстречу страху
+      body: И узнает, на что хватает сил
+      tags: [grows_brave]
+    - id: fear_courage-endures
+      title: Выдержит
+      body: Будет бояться и всё равно не сдастся
+      tags: [endures]
+    - id: fear_courage-finds_friends
+      title: Найдёт, с кем не так страшно
+      body: Вдвоём и темнота другая
+      tags: [finds_friends]
+    - id: guilt_conscience-grows_wiser
+      title: Ответит за свой выбор
+      body: Посмотрит на свои поступки без оправданий
+      tags: [grows_wiser]
+    - id: guilt_conscience-makes_peace
+      title: Помирится
+      body: Простить и попросить прощения одинаково трудно
+      tags: [makes_peace]
+    - id: guilt_conscience-saves_others
+      title: Поможет делом
+      body: Выручит тех, кому ещё можно помочь
+      tags: [saves_others]
+    - id: temptation-grows_wiser
+      title: Узнает настоящую цену
+      body: Даром ничего не даётся
+      tags: [grows_wiser]
+    - id: temptation-stands_ground
+      title: Скажет «нет»
+      body: Есть вещи, которые не продаются
+      tags: [stands_ground]
+    - id: temptation-learns_truth
+      title: Увидит изнанку
+      body: Выяснит, что скрывалось за блеском
+      tags: [learns_truth]
+    - id: parents_conflict-makes_peace
+      title: Достучится до близких
+      body: Трудный разговор наконец получится
+      tags: [makes_peace]
+    - id: parents_conflict-stands_ground
+      title: Отстоит право решать
+      body: Своя жизнь бывает только одна
+      tags: [stands_ground]
+    - id: parents_conflict-grows_wiser
+      title: Увидит взрослых по-новому
+      body: Со всеми их страхами и ошибками
+      tags: [grows_wiser]
+    - id: parents_conflict-finds_friends
+      title: Найдёт, кто выслушает
+      body: Друга или взрослого, которому можно доверять
+      tags: [finds_friends]
+    - id: divorce-lets_go
+      title: Привыкнет к новой жизни
+      body: Она другая, но и в ней есть место радости
+      tags: [lets_go]
+    - id: divorce-makes_peace
+      title: Снова сблизится с родными
+      body: Семья меняется, а любовь остаётся
+      tags: [makes_peace]
+    - id: divorce-grows_wiser
+      title: Многое поймёт о взрослых
+      body: Дети не отвечают за их решения
+      tags: [grows_wiser]
+    - id: siblings-makes_peace
+      title: Найдёт общий язык
+      body: Окажется, что делить им нечего
+      tags: [makes_peace]
+    - id: siblings-saves_others
+      title: Встанет за своих
+      body: Когда приходит беда, уже не до ссор
+      tags: [saves_others]
+    - id: siblings-grows_wiser
+      title: Узнает родных заново
+      body: У каждого в семье своя правда
+      tags: [grows_wiser]
+    - id: family_secret-learns_truth
+      title: Узнает, что скрывали
+      body: И почему молчали так долго
+      tags: [learns_truth]
+    - id: family_secret-finds_friends
+      title: Найдёт, с кем разделить тайну
+      body: Такое трудно нести в одиночку
+      tags: [finds_friends]
+    - id: family_secret-grows_wiser
+      title: Повзрослеет
+      body: Близкие окажутся сложнее, чем казалось
+      tags: [grows_wiser]
+    - id: early_responsibility-saves_others
+      title: Убережёт близких
+      body: Все усилия окажутся не напрасными
+      tags: [saves_others]
+    - id: early_responsibility-endures
+      title: Справится день за днём
+      body: Хотя такая ноша тяжела и взрослому
+      tags: [endures]
+    - id: early_responsibility-finds_friends
+      title: Примет помощь
+      body: Найдутся те, кто подставит плечо
+      tags: [finds_friends]
+    - id: orphan_adoption-finds_home
+      title: Обретёт дом
+      body: Место, где любят просто так
+      tags: [finds_home]
+    - id: orphan_adoption-finds_friends
+      title: Встретит близких людей
+      body: Родными становятся не только по крови
+      tags: [finds_friends]
+    - id: orphan_adoption-finds_path
+      title: Построит свою жизнь
+      body: Начало не решает, каким будет продолжение
+      tags: [finds_path]
+    - id: poverty-finds_friends
+      title: Найдёт верных друзей
+      body: Им всё равно, сколько у кого в кармане
+      tags: [finds_friends]
+    - id: poverty-finds_path
+      title: Встанет на ноги
+      body: Найдёт дело, которое откроет дорогу
+      tags: [finds_path]
+    - id: poverty-grows_wiser
+      title: Поймёт, что чего стоит
+      body: Что решают деньги и чего они не решают
+      tags: [grows_wiser]
+    - id: grief-lets_go
+      title: Сможет жить дальше
+      body: Не забывая и в своём темпе
+      tags: [lets_go]
+    - id: grief-finds_friends
+      title: Найдёт, с кем об этом говорить
+      body: Или просто молчать рядом
+      tags: [finds_friends]
+    - id: grief-finds_home
+      title: Снова почувствует себя дома
+      body: Среди тех, кто бережёт и не торопит
+      tags: [finds_home]
+    - id: illness_disability-finds_friends
+      title: Встретит тех, кто видит человека
+      body: Без жалости и лишних вопросов
+      tags: [finds_friends]
+    - id: illness_disability-accepts_self
+      title: Будет жить по своей мерке
+      body: Не подгоняя себя под чужие ожидания
+      tags: [accepts_self]
+    - id: illness_disability-opens_heart
+      title: Разрешит себе любить
+      body: Прямо сейчас, не дожидаясь лучших времён
+      tags: [opens_heart]
+    - id: war-endures
+      title: Останется человеком
+      body: Пройдёт через всё и не ожесточится
+      tags: [endures]
+    - id: war-finds_home
+      title: Доберётся до дома
+      body: Прежнего или нового
+      tags: [finds_home]
+    - id: war-stands_ground
+      title: Не покорится
+      body: Будет сопротивляться, как сумеет
+      tags: [stands_ground]
+    - id: injustice_repression-stands_ground
+      title: Встанет за правду
+      body: Даже когда выгоднее промолчать
+      tags: [stands_ground]
+    - id: injustice_repression-saves_others
+      title: Заступится за других
+      body: Выручит тех, кому досталось больше
+      tags: [saves_others]
+    - id: injustice_repression-finds_friends
+      title: Найдёт соратников
+      body: Вместе они уже сила
+      tags: [finds_friends]
+    - id: survival-endures
+      title: Выстоит
+      body: Час за часом и шаг за шагом
+      tags: [endures]
+    - id: survival-saves_others
+      title: Вытащит остальных
+      body: И никого не бросит по дороге
+      tags: [saves_others]
+    - id: survival-finds_home
+      title: Окажется дома
+      body: Там, где наконец можно выдохнуть
+      tags: [finds_home]
+    - id: unsolved_mystery-learns_truth
+      title: Докопается до правды
+      body: Все кусочки встанут на место
+      tags: [learns_truth]
+    - id: unsolved_mystery-saves_others
+      title: Успеет предотвратить беду
+      body: От разгадки зависит чья-то судьба
+      tags: [saves_others]
+    - id: unsolved_mystery-finds_friends
+      title: Соберёт команду
+      body: Общая тайна сближает быстрее всего
+      tags: [finds_friends]
+    - id: great_evil-saves_others
+      title: Спасёт тех, кто дорог
+      body: А может быть, и целый мир
+      tags: [saves_others]
+    - id: great_evil-finds_friends
+      title: Обретёт верных спутников
+      body: Такие битвы не выигрывают в одиночку
+      tags: [finds_friends]
+    - id: great_evil-grows_brave
       title: Узнает свою силу
       body: Решится на то, что казалось невозможным
       tags: [grows_brave]
-    - id: learns_truth
-      title: Узнает правду
-      body: Поймёт, как всё было на самом деле
-      tags: [learns_truth]
-    - id: endures
-      title: Выстоит
-      body: Пройдёт через всё и останется человеком
-      tags: [endures]
-    - id: saves_others
-      title: Выручит других
-      body: Придёт на помощь тем, кому без неё не справиться
-      tags: [saves_others]
-    - id: grows_wiser
-      title: Повзрослеет
-      body: Увидит себя и других без прикрас
-      tags: [grows_wiser]
-    - id: opens_heart
-      title: Откроет сердце
-      body: Рискнёт довериться другому человеку
-      tags: [opens_heart]
-    - id: laughs_it_off
+    - id: comic_trouble-laughs_it_off
       title: Выкрутится
       body: И потом будет рассказывать об этом со смехом
       tags: [laughs_it_off]
+    - id: comic_trouble-finds_friends
+      title: Найдёт сообщников
+      body: В хорошей компании и влипать веселее
+      tags: [finds_friends]
+    - id: comic_trouble-grows_wiser
+      title: Наберётся ума
+      body: По крайней мере, до следующего раза
+      tags: [grows_wiser]
