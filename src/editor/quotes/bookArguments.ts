@@ -16,18 +16,16 @@ export async function openBook(databaseUrl: string, bookQuery: string, filePath:
   return { book, bookTags, ebook: await readEbook(filePath) };
 }
 
-/** Each name is the title or the id of one of `bookTags`, or a comma-separated list of them. */
-export function selectTags(bookTags: BookTag[], names: string[]): BookTag[] {
+/** `names` lists titles or ids of `bookTags`, separated by commas. */
+export function selectTags(bookTags: BookTag[], names: string): BookTag[] {
   const findTag = (name: string) =>
     bookTags.find((tag) => [tag.id, tag.title].map(getMatchKey).includes(getMatchKey(name)));
-  const tags = names
-    .flatMap((name) => (findTag(name) ? name : name.split(',')))
-    .map((name) => {
-      const tag = findTag(name);
-      if (tag) return tag;
-      const titles = bookTags.map(({ title }) => `«${title}»`).join(', ');
-      throw new EditorError(`У книги нет тега «${name.trim()}». Её теги: ${titles || 'пока нет'}.`);
-    });
+  const tags = (findTag(names) ? [names] : names.split(',')).map((name) => {
+    const tag = findTag(name);
+    if (tag) return tag;
+    const titles = bookTags.map(({ title }) => `«${title}»`).join(', ');
+    throw new EditorError(`У книги нет тега «${name.trim()}». Её теги: ${titles || 'пока нет'}.`);
+  });
   return [...new Set(tags)];
 }
 

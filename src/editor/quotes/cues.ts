@@ -58,6 +58,10 @@ export function createCues({ title, description, cueWords }: PassageQuery): Cue[
   return cues.sort((left, right) => right.weight - left.weight);
 }
 
+function listSearchableWords(sentence: string): string[] {
+  return ` ${getNormalizedWords(sentence).join(' ')}`.replace(PRONOUN_FORMS, '').split(' ').slice(1);
+}
+
 function matchesTerm(cueTerm: Cue['terms'][number], term: Term | undefined): boolean {
   if (!term) return false;
   return cueTerm.isPrefix ? term.word.startsWith(cueTerm.word) : term.stem === cueTerm.stem;
@@ -68,36 +72,44 @@ export interface Occurrence {
   wordIndex: number;
 }
 
+interface VocabularyEntry {
+  term: Term;
+  occurrences: Occurrence[];
+}
+
 /** An inverted index of the words in a list of sentences. */
 export class CueIndex {
-  private readonly entryByWord = new Map<string, Term & { occurrences: Occurrence[] }>();
+  private readonly entryByWord = new Map<string, VocabularyEntry>();
+  private readonly entriesByFirstLetter: Record<string, VocabularyEntry[]> = {};
   private readonly termsBySentence: Term[][];
 
   constructor(sentences: string[]) {
-    this.termsBySentence = sentences.map((sentence, sentenceIndex) => {
-      const words = ` ${getNormalizedWords(sentence).join(' ')}`
-        .replace(PRONOUN_FORMS, '')
-        .split(' ')
-        .slice(1);
-      return words.map((word, wordIndex) => {
-        const entry = this.entryByWord.get(word) ?? { ...createTerm(word), occurrences: [] as Occurrence[] };
-        this.entryByWord.set(word, entry);
+    this.termsBySentence = sentences.map((sentence, sentenceIndex) =>
+      listSearchableWords(sentence).map((word, wordIndex) => {
+        const entry = this.entryByWord.get(word) ?? this.addEntry(word);
         entry.occurrences.push({ sentenceIndex, wordIndex });
-        return entry;
-      });
-    });
+        return entry.term;
+      }),
+    );
   }
 
   /** Each word of the text has one Occurrence object, so the results of two cues can be compared by identity. */
   findOccurrences({ terms: [firstTerm, ...otherTerms] }: Cue): Occurrence[] {
     if (!firstTerm) return [];
-    return [...this.entryByWord.values()]
-      .filter((entry) => matchesTerm(firstTerm, entry))
+    return (this.entriesByFirstLetter[firstTerm.word.charAt(0)] ?? [])
+      .filter((entry) => matchesTerm(firstTerm, entry.term))
       .flatMap((entry) => entry.occurrences)
       .filter(({ sentenceIndex, wordIndex }) =>
         otherTerms.every((term, index) =>
           matchesTerm(term, this.termsBySentence[sentenceIndex]?.[wordIndex + 1 + index]),
         ),
       );
+  }
+
+  private addEntry(word: string): VocabularyEntry {
+    const entry = { term: createTerm(word), occurrences: [] };
+    this.entryByWord.set(word, entry);
+    (this.entriesByFirstLetter[word.charAt(0)] ??= []).push(entry);
+    return entry;
   }
 }

@@ -21,17 +21,17 @@ function formatPassage({ text, chapter }: Passage): string {
 export async function runSuggest(
   bookQuery: string,
   filePath: string,
-  options: { tags?: string[]; words?: string[]; limit: number },
+  options: { tags?: string; words?: string; limit: number },
 ): Promise<void> {
   const { book, bookTags, ebook } = await openBook(getDatabaseUrl(), bookQuery, filePath);
   const tags = options.tags
     ? selectTags(bookTags, options.tags)
     : bookTags.filter((tag) => tag.facet === 'problem');
-  const words = options.words?.flatMap((item) => item.split(','));
+  const words = options.words?.split(/\s*,\s*/);
   const queries = words
     ? [
         {
-          title: words.join(' '),
+          title: words.join(', '),
           description: '',
           cueWords: words.map((word) => ({ word, is_primary: true })),
         },
@@ -55,7 +55,7 @@ export async function runAdd(
   bookQuery: string,
   filePath: string,
   codeOrText: string,
-  options: { tags: string[]; source?: string; chapter?: string; otherTitle?: boolean },
+  options: { tags: string; source?: string; chapter?: string; otherTitle?: boolean },
 ): Promise<void> {
   const { book, bookTags, ebook } = await openBook(getDatabaseUrl(), bookQuery, filePath);
   if (!options.otherTitle) checkEbookTitle(book, ebook);

@@ -33,7 +33,7 @@ function isSentenceEnd(index: TextIndex, last: IndexedWord): boolean {
 function isSentenceStart(index: TextIndex, first: IndexedWord): boolean {
   const separator = /[^\p{L}\d]*$/u.exec(getPrecedingText(index, first))?.[0] ?? '';
   const isCapitalized = /[\p{Lu}\d]/u.test(index.text.charAt(first.start));
-  return isCapitalized && /[.!?…:«„"]|^\n/.test(separator);
+  return isCapitalized && /[.!?…:«„"]|^[)\]}*\s]*\n/.test(separator);
 }
 
 export function isWholeSentences(index: TextIndex, range: WordRange): boolean {

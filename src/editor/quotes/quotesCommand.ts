@@ -37,14 +37,14 @@ export function addQuotesCommand(program: Command): void {
   const quotes = program.command('quotes').description('найти, добавить и сверить дословные цитаты');
 
   addEbookCommand(quotes, 'suggest', 'предложить отрывки для каждой проблемы книги')
-    .option('--tags <теги...>', 'искать только по этим тегам книги')
-    .option('--words <слова...>', 'искать по этим словам вместо слов-подсказок')
+    .option('--tags <теги>', 'искать только по этим тегам книги, через запятую')
+    .option('--words <слова>', 'искать по этим словам вместо слов-подсказок, через запятую')
     .option('--limit <число>', 'сколько отрывков показать', parseLimit, DEFAULT_SUGGESTION_COUNT)
     .action(runSuggest);
 
   addEbookCommand(quotes, 'add', 'сохранить отрывок из файла как дословную цитату')
     .argument('<отрывок>', PASSAGE_HELP)
-    .requiredOption('--tags <теги...>', 'проблемы, на которые отвечает цитата: названия или коды')
+    .requiredOption('--tags <теги>', 'проблемы, на которые отвечает цитата: названия или коды через запятую')
     .option('--source <издание>', 'издание и переводчик, если их нет в файле')
     .option('--chapter <глава>', CHAPTER_HELP)
     .option('--other-title', 'в файле та же книга под другим названием')
@@ -63,7 +63,7 @@ export function addQuotesCommand(program: Command): void {
     .description('для разработчиков: записать отпечаток отрывка в content/passages')
     .argument('<id>', 'id книги в content/books')
     .argument('<отрывок>', PASSAGE_HELP)
-    .requiredOption('--tags <теги...>', 'коды проблем')
+    .requiredOption('--tags <теги>', 'коды проблем через запятую')
     .option('--chapter <глава>', CHAPTER_HELP)
     .addOption(createFromOption())
     .action(runPin);

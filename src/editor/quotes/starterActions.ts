@@ -30,12 +30,12 @@ export async function runLoad(options: { from?: string }): Promise<void> {
 export async function runPin(
   slug: string,
   codeOrText: string,
-  { tags, chapter, from }: { tags: string[]; chapter?: string; from?: string },
+  { tags, chapter, from }: { tags: string; chapter?: string; from?: string },
 ): Promise<void> {
   const passage = await pinStarterPassage(STARTER_CONTENT_DIRECTORY, {
     slug,
     codeOrText,
-    tags,
+    tags: tags.split(/\s*,\s*/),
     chapter,
     textsDirectory: from,
   });

@@ -65,6 +65,8 @@ function sumRelevance(matchesBySentence: CueMatch[][], start: number, end: numbe
 function listCandidates(sentences: Sentence[], anchorIndex: number): Candidate[] {
   const candidates: Candidate[] = [];
   for (let start = Math.max(0, anchorIndex - MAX_SENTENCE_COUNT + 1); start <= anchorIndex; start++) {
+    // The first line of a unit can continue the sentence of the previous unit.
+    if (/[,;–—-]$/.test(sentences[start - 1]?.text ?? '')) continue;
     let text = '';
     for (const [offset, sentence] of sentences.slice(start, start + MAX_SENTENCE_COUNT).entries()) {
       text += sentence.text;

@@ -1,5 +1,5 @@
 import type { Paragraph } from '../ebooks/ebook';
-import { normalizeWord, WORD_PATTERN } from './words';
+import { normalizeLetters, WORD_PATTERN } from './words';
 
 export interface IndexedWord {
   normalized: string;
@@ -33,7 +33,7 @@ export function buildTextIndex(paragraphs: Paragraph[]): TextIndex {
     for (const { 0: word, index } of paragraph.text.matchAll(WORD_PATTERN)) {
       let normalized = normalizedByWord.get(word);
       if (normalized === undefined) {
-        normalized = normalizeWord(word);
+        normalized = normalizeLetters(word);
         normalizedByWord.set(word, normalized);
       }
       const start = paragraphOffset + index;

@@ -9,13 +9,13 @@ function normalizeDashes(line: string): string {
   return line
     .replace(/(?<=\d)(--|[–—])(?=\d)/g, '–')
     .replace(/-{2,}|[—―−]|(?<!\d)–|–(?!\d)/g, '—')
-    .replace(/(?<=^|[ ,;:!?…])-(?!\d)|(?<=[."»“)])-(?= |$)/g, '—')
+    .replace(/(?<=^|[ ,;:!?…]|\.\.)-(?!\d)|(?<=[."»“)])-(?= |$)/g, '—')
     .replace(/( ?—)+ ?/g, ' — ');
 }
 
 function normalizePunctuation(line: string): string {
   return line
-    .replace(/\.( ?\.){2,}|…\.+/g, '…')
+    .replace(/[.…]( ?\.){2,}|[.…]{2,}/g, '…')
     .replace(/ (?=[,;:!?.)]|…( |$))/g, '')
     .replace(/([!?])…/g, '$1..')
     .replace(/([,;!?])(?=\p{L})/gu, '$1 ')
@@ -71,7 +71,7 @@ export function cleanTypography(passage: string): string {
     .join('\n');
   const isDialogue = text.includes('\n—');
   const balancedText = balanceQuotationMarks(
-    orientQuotationMarks(isDialogue ? text : text.replace(/^— /, '')),
+    orientQuotationMarks(isDialogue ? text : text.replace(/^—\s/, '')),
   );
   return alternateQuotationMarks(removeEnclosingQuotationMarks(balancedText.replace(/(?<=«) | (?=»)/g, '')));
 }

@@ -2,7 +2,7 @@ import { cleanBlockText } from '../ebooks/paragraphs';
 import { expandToSentences, extractPassage, type Passage } from './passage';
 import { findWordRanges, type TextIndex } from './textIndex';
 import { cleanTypography } from './typography';
-import { getNormalizedWords, normalizeWord } from './words';
+import { getNormalizedWords, normalizeLetters } from './words';
 
 const MIN_SHARED_PAIR_RATIO = 0.2;
 // The window is longer than the quote because a misquote often omits words.
@@ -46,7 +46,7 @@ export function findNearestPassage(index: TextIndex, quoteWords: string[]): Pass
 
 /** Keeps the letters and the inner marks that can change the meaning. Dashes and quotation marks cannot. */
 function getPunctuationKey(text: string): string {
-  return normalizeWord(text)
+  return normalizeLetters(text)
     .replace(/[^\p{L}\d,.;:!?…]/gu, '')
     .replace(/^[,.;:!?…]+|[,.;:…]+$/g, '');
 }

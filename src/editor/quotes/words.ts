@@ -9,13 +9,13 @@ function convertToCyrillic(lowercaseLetter: string): string {
   return CYRILLIC_LETTERS.charAt(LOOKALIKE_LETTERS.indexOf(lowercaseLetter));
 }
 
-/** Equal for NFC words that differ only in letter case, ё, stress marks or Latin look-alike letters. */
-export function normalizeWord(word: string): string {
-  return word.toLowerCase().replace(/\p{M}/gu, '').replace(LOOKALIKE_PATTERN, convertToCyrillic);
+/** Equal for NFC texts that differ only in letter case, ё, stress marks or Latin look-alike letters. */
+export function normalizeLetters(text: string): string {
+  return text.toLowerCase().replace(/\p{M}/gu, '').replace(LOOKALIKE_PATTERN, convertToCyrillic);
 }
 
 export function getNormalizedWords(text: string): string[] {
-  return (text.normalize('NFC').match(WORD_PATTERN) ?? []).map(normalizeWord);
+  return normalizeLetters(text.normalize('NFC')).match(WORD_PATTERN) ?? [];
 }
 
 /** Replaces Latin look-alike letters in words whose other letters are all Cyrillic. */
