@@ -9,16 +9,26 @@ SELECT table_name, row_id, position, row_json
 FROM internal.release_rows
 WHERE version = (SELECT version FROM current_release);
 
+-- The quotes of an added or withdrawn book go with it and are not listed.
 CREATE VIEW internal.changed_rows AS
-SELECT table_name, row_id,
-  internal.get_comparable_fields(old_rows.row_json) AS old_fields,
-  internal.get_comparable_fields(new_rows.row_json) AS new_fields
-FROM internal.served_rows AS old_rows
-FULL JOIN internal.next_release_rows AS new_rows USING (table_name, row_id)
--- The text comparison spares parsing the unchanged rows.
-WHERE CASE WHEN old_rows.row_json::text = new_rows.row_json::text THEN false ELSE
-  internal.get_comparable_fields(old_rows.row_json) IS DISTINCT FROM internal.get_comparable_fields(new_rows.row_json)
-END;
+SELECT table_name, row_id, book_id, old_fields, new_fields
+FROM (
+  SELECT table_name, row_id, book_id, old_fields, new_fields,
+    bool_or(table_name = 'books' AND (old_fields IS NULL OR new_fields IS NULL))
+      OVER (PARTITION BY book_id) AS is_whole_book_changed
+  FROM internal.served_rows AS old_rows
+    FULL JOIN internal.next_release_rows AS new_rows USING (table_name, row_id),
+    LATERAL (SELECT
+      internal.get_comparable_fields(old_rows.row_json) AS old_fields,
+      internal.get_comparable_fields(new_rows.row_json) AS new_fields
+    ) AS fields,
+    LATERAL (
+      SELECT CASE table_name WHEN 'books' THEN row_id ELSE coalesce(new_fields, old_fields) ->> 'book_id' END::uuid
+    ) AS book (book_id)
+  -- The text comparison spares parsing the unchanged rows.
+  WHERE CASE WHEN old_rows.row_json::text = new_rows.row_json::text THEN false ELSE old_fields IS DISTINCT FROM new_fields END
+) AS different_rows
+WHERE NOT (table_name = 'quotes' AND is_whole_book_changed);
 
 CREATE VIEW internal.reordered_steps AS
 -- Materialized, or a nested loop may rebuild the next release once for each option.
@@ -41,13 +51,7 @@ FROM (
         WHERE value IS DISTINCT FROM old_fields -> key
       )
     END
-  FROM (
-    SELECT *, bool_or(table_name = 'books' AND (old_fields IS NULL OR new_fields IS NULL))
-      OVER (PARTITION BY coalesce(new_fields ->> 'book_id', old_fields ->> 'book_id', row_id)) AS is_whole_book_changed
-    FROM internal.changed_rows
-  ) AS changed_rows
-  -- The quotes of an added or withdrawn book go with it and are not listed.
-  WHERE NOT (table_name = 'quotes' AND is_whole_book_changed)
+  FROM internal.changed_rows
   UNION ALL
   SELECT 'steps', to_jsonb(step), 'изменён порядок карточек' FROM internal.reordered_steps AS step
 ) AS changes (table_name, fields, change)

@@ -80,16 +80,21 @@ HAVING count(*) > 100000;
 
 -- A rollback leaves the editors' tables alone, so the next publish would otherwise repeat the mistake.
 CREATE VIEW internal.rollback_problems (table_name, fields, problem) AS
-WITH rejected AS (SELECT rejected_version FROM internal.releases JOIN current_release USING (version))
+WITH rejected AS (
+  SELECT version, updated_at FROM internal.releases
+  WHERE version = (SELECT rejected_version FROM internal.releases JOIN current_release USING (version))
+)
 SELECT table_name, coalesce(new_fields, old_fields),
-  'это изменение отменили откатом: исправьте запись или подтвердите его (publish --confirm-rolled-back)'
+  'это изменение отменили откатом. Исправьте запись или подтвердите его: publish --confirm-rolled-back'
 FROM internal.changed_rows AS changed
-WHERE (SELECT rejected_version FROM rejected) IS NOT NULL
+WHERE EXISTS (TABLE rejected)
   AND new_fields IS NOT DISTINCT FROM (
     SELECT internal.get_comparable_fields(row_json)
     FROM internal.release_rows
-    WHERE (version, table_name, row_id) = ((SELECT rejected_version FROM rejected), changed.table_name, changed.row_id)
-  );
+    WHERE (version, table_name, row_id) = ((SELECT version FROM rejected), changed.table_name, changed.row_id)
+  )
+  -- A correction to a book or to any of its quotes counts for all of them.
+  AND ((SELECT updated_at FROM books WHERE id = book_id) > (SELECT updated_at FROM rejected)) IS NOT TRUE;
 
 CREATE VIEW publish_problems ("что", "запись", "проблема", id) AS
 SELECT internal.format_table_name(table_name), internal.format_row(table_name, fields), problem, fields ->> 'id'

@@ -72,6 +72,11 @@ COMMENT ON VIEW pending_changes IS 'Что изменилось после по�
 COMMENT ON VIEW books_awaiting_review IS 'Книги, которые человек ещё не проверил или которые изменились после проверки.';
 COMMENT ON VIEW route_list IS 'Маршруты с названиями карточек.';
 COMMENT ON VIEW release_history IS 'Последние 20 выпусков: к любому можно вернуться.';
+COMMENT ON COLUMN publish_problems.id IS 'Код записи в её таблице.';
+COMMENT ON COLUMN publish_advice.id IS 'Код записи в её таблице.';
+COMMENT ON COLUMN pending_changes.id IS 'Код записи в её таблице.';
+COMMENT ON COLUMN books_awaiting_review.id IS 'Код книги в books.';
+COMMENT ON COLUMN route_list.id IS 'Код маршрута в routes.';
 
 COMMENT ON VIEW current_release IS 'Для сервера: выпуск, который сейчас получают читатели.';
 COMMENT ON COLUMN current_release.version IS 'Версия.';

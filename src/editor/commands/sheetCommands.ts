@@ -4,8 +4,6 @@ import { EditorError } from '../cli/EditorError';
 import { printReport } from '../cli/printReport';
 import { getDatabaseUrl } from '../database/connection';
 import { describeImport } from '../sheets/describeImport';
-import { exportBooks } from '../sheets/exportBooks';
-import { importBooks } from '../sheets/importBooks';
 import { MAX_FILE_MEGABYTES, MAX_ROW_COUNT } from '../sheets/limits';
 
 export function addExportCommand(program: Command): void {
@@ -21,6 +19,7 @@ export function addExportCommand(program: Command): void {
         );
       }
       console.error('Выгружаю…');
+      const { exportBooks } = await import('../sheets/exportBooks');
       const bookCount = await exportBooks(getDatabaseUrl(), filePath);
       console.log(`Выгружено книг: ${bookCount}. Файл: ${filePath}`);
     });
@@ -33,6 +32,7 @@ export function addImportCommand(program: Command): void {
     .argument('<файл>', `таблица .xlsx или .csv, до ${MAX_FILE_MEGABYTES} МБ и ${MAX_ROW_COUNT} строк`)
     .option('--apply', 'записать изменения')
     .action(async (filePath: string, { apply = false }: { apply?: boolean }) => {
+      const { importBooks } = await import('../sheets/importBooks');
       const result = await importBooks(getDatabaseUrl(), filePath, { apply, onProgress: console.error });
       console.log(describeImport(result));
       printReport('После импорта публикации мешает', result.publishProblems);

@@ -1,18 +1,18 @@
 import { createHash } from 'node:crypto';
 import path from 'node:path';
-import sharp from 'sharp';
 import { EditorError } from '../cli/EditorError';
 import { readLimitedFile } from '../cli/readLimitedFile';
 import { writeFileAtomically } from '../cli/writeFileAtomically';
 
 export const MAX_IMAGE_MEGABYTES = 30;
-export const MAX_IMAGE_MEGAPIXELS = 120;
+const MAX_IMAGE_MEGAPIXELS = 120;
 const MAX_COVER_WIDTH = 600;
 const MAX_COVER_HEIGHT = 900;
 const HASH_LENGTH = 32;
 
 /** sharp drops EXIF, XMP and ICC data unless asked to keep it. */
 async function convertToCover(image: Buffer, imagePath: string): Promise<Buffer> {
+  const { default: sharp } = await import('sharp');
   try {
     return await sharp(image, { autoOrient: true, limitInputPixels: MAX_IMAGE_MEGAPIXELS * 1_000_000 })
       .resize(MAX_COVER_WIDTH, MAX_COVER_HEIGHT, { fit: 'inside', withoutEnlargement: true })

@@ -16,7 +16,7 @@ export const FACET_HEADERS: Record<Facet, string> = {
   topic: 'Темы',
 };
 
-export function splitList(text: string, separator: RegExp = /[;\n]/): string[] {
+export function splitList(text: string, separator = /[;\n]/): string[] {
   return text
     .split(separator)
     .map((item) => item.trim())

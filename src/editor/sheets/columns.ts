@@ -43,7 +43,7 @@ const LENGTH_LABELS: ValueLabels<string | null> = [
 ];
 
 const QUOTE_KIND_LABELS: ValueLabels<string> = [
-  ['verbatim', 'дословная', 'дословно', 'цитата', ''],
+  ['verbatim', 'дословная', 'дословно', 'цитата'],
   ['retelling', 'пересказ', 'своими словами'],
 ];
 
@@ -168,7 +168,8 @@ export const QUOTE_COLUMNS: Column<EditableQuote>[] = [
     header: 'Вид цитаты',
     width: 13,
     format: (quote) => formatLabel(QUOTE_KIND_LABELS, quote.kind),
-    parse: (text) => ({ kind: parseLabel(QUOTE_KIND_LABELS, text) }),
+    // An empty cell must not present a stored retelling as the author's own words.
+    parse: (text) => (text ? { kind: parseLabel(QUOTE_KIND_LABELS, text) } : {}),
   },
   {
     header: 'Теги цитаты',

@@ -24,6 +24,7 @@ export function describeImport({ books, duplicateRowCount, notes, reviewedBookId
   const addedBooks = books.filter(({ storedBook }) => !storedBook);
   const changedBooks = books.filter(({ storedBook, changes }) => storedBook && changes.length > 0);
   const unchangedCount = books.length - addedBooks.length - changedBooks.length;
+  const outdatedCount = books.filter(({ isRowOutdated }) => isRowOutdated).length;
   return [
     ...addedBooks.map(describeAddedBook),
     ...changedBooks.flatMap((planned) => describeChangedBook(planned, reviewedBookIds)),
@@ -31,6 +32,9 @@ export function describeImport({ books, duplicateRowCount, notes, reviewedBookId
       .filter(({ hasErasedQuote }) => hasErasedQuote)
       .map(({ location }) => `${location}: стёртая цитата остаётся в базе. Удалить её можно в консоли.`),
     ...notes,
+    ...(outdatedCount > 0
+      ? [`Книг, изменённых в базе после выгрузки: ${outdatedCount}. Эти правки сохранены.`]
+      : []),
     ...(duplicateRowCount > 0 ? [`Пропущено повторяющихся строк: ${duplicateRowCount}.`] : []),
     `Новых книг: ${addedBooks.length}, изменённых: ${changedBooks.length}, без изменений: ${unchangedCount}.`,
   ].join('\n');

@@ -1,5 +1,5 @@
 import { stringify } from 'csv-stringify/sync';
-import writeExcelFile, { type CellObject } from 'write-excel-file/node';
+import writeExcelFile, { type CellObject } from 'write-excel-file/universal';
 import { writeFileAtomically } from '../cli/writeFileAtomically';
 import { withClient } from '../database/connection';
 import { flattenCells, formatBookCells, type Cells } from './bookCells';
@@ -72,6 +72,11 @@ function createXlsxSheet(name: string, { columns, rows }: Table) {
   };
 }
 
+async function formatXlsx(bookTable: Table, dictionary: TagDictionary): Promise<Buffer> {
+  const sheets = [createXlsxSheet('Книги', bookTable), createXlsxSheet('Теги', createTagTable(dictionary))];
+  return Buffer.from(await writeExcelFile(sheets).toArrayBuffer());
+}
+
 /** Russian Excel expects semicolons, and reads UTF-8 only after a byte-order mark. */
 function formatCsv({ columns, rows }: Table): string {
   return stringify([columns.map(({ header }) => header), ...rows], {
@@ -91,13 +96,9 @@ export async function exportBooks(databaseUrl: string, filePath: string): Promis
     dictionary: await loadTagDictionary(client),
   }));
   const bookTable = createBookTable(books, dictionary);
-  const content =
-    format === 'csv'
-      ? formatCsv(bookTable)
-      : await writeExcelFile([
-          createXlsxSheet('Книги', bookTable),
-          createXlsxSheet('Теги', createTagTable(dictionary)),
-        ]).toBuffer();
-  await writeFileAtomically(filePath, content);
+  await writeFileAtomically(
+    filePath,
+    format === 'csv' ? formatCsv(bookTable) : await formatXlsx(bookTable, dictionary),
+  );
   return books.length;
 }

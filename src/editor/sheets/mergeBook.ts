@@ -1,16 +1,27 @@
 import { formatCell } from './bookCells';
 import { CellError } from './CellError';
-import { BOOK_COLUMNS, MAX_AGE_HEADER, PUBLISHED_HEADER, REVIEWER_HEADER, type Column } from './columns';
+import {
+  BOOK_COLUMNS,
+  MAX_AGE_HEADER,
+  PUBLISHED_HEADER,
+  QUOTE_HEADER,
+  REVIEWER_HEADER,
+  type Column,
+} from './columns';
 import type { EditableBook } from './editableBooks';
 import { formatExcerpt } from './excerpt';
 import { hashCell } from './fingerprint';
 import { applyCell, catchCellError, type MergeContext } from './mergeContext';
 import { mergeQuotes } from './mergeQuotes';
 
+const UNREVIEWED_HEADERS = [PUBLISHED_HEADER, REVIEWER_HEADER];
+
 export interface MergedBook {
   book: EditableBook;
   /** Whether the editor put a name in the reviewer cell, as opposed to leaving the exported one. */
   isReviewedInFile: boolean;
+  /** Whether the database keeps a newer value that the file does not show. */
+  isRowOutdated: boolean;
   hasErasedQuote: boolean;
 }
 
@@ -35,10 +46,10 @@ function mergeCell(column: Column<EditableBook>, book: EditableBook, context: Me
   return updatedBook;
 }
 
-function hasOutdatedCell(context: MergeContext): boolean {
-  return BOOK_COLUMNS.map((column) => column.header)
-    .filter((header) => header !== PUBLISHED_HEADER && header !== REVIEWER_HEADER)
-    .some((header) => isChangedInDatabase(header, context) && !isEditedInFile(header, context));
+function listOutdatedHeaders(context: MergeContext): string[] {
+  return BOOK_COLUMNS.map((column) => column.header).filter(
+    (header) => isChangedInDatabase(header, context) && !isEditedInFile(header, context),
+  );
 }
 
 /** Applies the cells that the editor changed. A cell that has also changed in the database is a problem. */
@@ -55,13 +66,19 @@ export function mergeBook(storedBook: EditableBook, context: MergeContext): Merg
     });
   }
 
-  const { quotes, isRowOutdated, hasErasedQuote } = mergeQuotes(storedBook.quotes, context);
+  const { quotes, areQuotesOutdated, hasErasedQuote } = mergeQuotes(storedBook.quotes, context);
+  const outdatedHeaders = [...listOutdatedHeaders(context), ...(areQuotesOutdated ? [QUOTE_HEADER] : [])];
   const isReviewedInFile = book.reviewed_by !== null && isEditedInFile(REVIEWER_HEADER, context);
-  if (isReviewedInFile && (isRowOutdated || hasOutdatedCell(context))) {
+  if (isReviewedInFile && outdatedHeaders.some((header) => !UNREVIEWED_HEADERS.includes(header))) {
     problems.push({
       header: REVIEWER_HEADER,
       message: 'после выгрузки книгу изменили в базе, так что проверен старый текст. Сделайте новую выгрузку',
     });
   }
-  return { book: { ...book, quotes }, isReviewedInFile, hasErasedQuote };
+  return {
+    book: { ...book, quotes },
+    isReviewedInFile,
+    isRowOutdated: outdatedHeaders.length > 0,
+    hasErasedQuote,
+  };
 }

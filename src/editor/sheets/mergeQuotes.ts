@@ -8,7 +8,7 @@ import { applyCell, catchCellError, type MergeContext } from './mergeContext';
 interface MergedQuotes {
   quotes: EditableQuote[];
   /** Whether the database has newer quotes than the file shows. */
-  isRowOutdated: boolean;
+  areQuotesOutdated: boolean;
   /** Whether the editor erased a quote, which stays in the database. */
   hasErasedQuote: boolean;
 }
@@ -59,7 +59,7 @@ export function mergeQuotes(storedQuotes: EditableQuote[], context: MergeContext
   const isExportCurrent = hashQuotes(storedCells.quotes) === exportedHash;
   const isExportOutdated = fingerprint !== undefined && !isExportCurrent;
   if (hashQuotes(cells.quotes) === exportedHash) {
-    return { quotes: storedQuotes, isRowOutdated: isExportOutdated, hasErasedQuote: false };
+    return { quotes: storedQuotes, areQuotesOutdated: isExportOutdated, hasErasedQuote: false };
   }
 
   const texts = cells.quotes.map((quoteCells) => quoteCells[QUOTE_HEADER] ?? '');
@@ -86,7 +86,7 @@ export function mergeQuotes(storedQuotes: EditableQuote[], context: MergeContext
   const setsDefault = (isExportCurrent && texts[0]) || !storedQuotes.some((quote) => quote.is_default);
   return {
     quotes: setsDefault && fileQuotes[0] ? setDefaultQuote(quotes, fileQuotes[0].id) : quotes,
-    isRowOutdated: isExportOutdated && unmatchedQuotes.length > 0,
+    areQuotesOutdated: isExportOutdated && unmatchedQuotes.length > 0,
     hasErasedQuote:
       isExportCurrent && unmatchedQuotes.length > 0 && texts.slice(0, storedQuotes.length).includes(''),
   };

@@ -1,7 +1,7 @@
 import type { BookName } from '../books/bookNames';
 import { flattenCells, formatBookCells, type BookCells } from './bookCells';
 import { BookMatcher } from './BookMatcher';
-import { AUTHOR_HEADER, FINGERPRINT_HEADER, ID_HEADER, TITLE_HEADER } from './columns';
+import { AUTHOR_HEADER, FINGERPRINT_HEADER, ID_HEADER, REVIEWER_HEADER, TITLE_HEADER } from './columns';
 import { createEmptyBook, type EditableBook } from './editableBooks';
 import { hashCell, parseFingerprint, type Fingerprint } from './fingerprint';
 import { mergeBook, type MergedBook } from './mergeBook';
@@ -35,6 +35,13 @@ function listChanges(oldCells: BookCells, newCells: BookCells): CellChange[] {
   return Object.entries(flattenCells(newCells))
     .map(([header, newText = '']) => ({ header, oldText: oldTexts[header] ?? '', newText }))
     .filter(({ oldText, newText }) => oldText !== newText);
+}
+
+function omitCells({ book, quotes }: BookCells, headers: string[]): BookCells {
+  return {
+    book: Object.fromEntries(Object.entries(book).filter(([header]) => !headers.includes(header))),
+    quotes,
+  };
 }
 
 function getName({ cells }: BookRow): BookName {
@@ -71,11 +78,18 @@ function planRow(
   let cells = row.isWindows1251 ? restoreLostCharacters(row.cells, storedCells) : row.cells;
   if (storedBook && !cells.book[ID_HEADER]) {
     // The name only identifies the book here, so the stored spelling stays.
-    cells = { ...cells, book: { ...cells.book, [AUTHOR_HEADER]: undefined, [TITLE_HEADER]: undefined } };
+    cells = omitCells(cells, [AUTHOR_HEADER, TITLE_HEADER]);
   }
   const merged = mergeBook(baseBook, { cells, storedCells, fingerprint, dictionary, problems: row.problems });
   const changes = listChanges(storedCells, formatBookCells(merged.book, dictionary));
   return { ...merged, location: formatLocation(row.worksheetLabel, [row.number]), storedBook, changes };
+}
+
+/** A new book has a fingerprint when its row was copied from another book, whose review it must not inherit. */
+function planNewBook(row: BookRow, dictionary: TagDictionary, fingerprint?: Fingerprint): PlannedBook {
+  const isReviewerCopied = hashCell(row.cells.book[REVIEWER_HEADER] ?? '') === fingerprint?.[REVIEWER_HEADER];
+  const cells = isReviewerCopied ? omitCells(row.cells, [REVIEWER_HEADER]) : row.cells;
+  return planRow({ ...row, cells }, undefined, dictionary);
 }
 
 function checkDuplicateRow(row: BookRow, earlier: PlannedBook, dictionary: TagDictionary): void {
@@ -116,8 +130,9 @@ export function planImport(
       checkDuplicateRow(row, earlier, dictionary);
       continue;
     }
-    // A new book has a fingerprint when its row was copied from another book.
-    const planned = planRow(row, book, dictionary, book && fingerprint);
+    const planned = book
+      ? planRow(row, book, dictionary, fingerprint)
+      : planNewBook(row, dictionary, fingerprint);
     if (row.cells.book[ID_HEADER] && !fingerprint) checkOverwriteWithoutFingerprint(row, planned);
     if (!book) matcher.addBook(planned.book);
     plannedById.set(planned.book.id, planned);

@@ -8,6 +8,7 @@ import { cleanCellText, formatLocation, hasValue, type Worksheet, type Worksheet
 const ENCODINGS = ['UTF-8', 'UTF-16LE', 'UTF-16BE', 'windows-1251'];
 const DELIMITERS = [';', ',', '\t'];
 const SAMPLE_LENGTH = 64 * 1024;
+const UNCLOSED_QUOTE_MESSAGE = 'не закрыта кавычка ". Закройте её или сохраните таблицу как .xlsx.';
 
 function decodeText(bytes: Buffer, label: string): { text: string; encoding?: string } {
   const encoding = analyse(bytes.subarray(0, SAMPLE_LENGTH)).find(({ name }) =>
@@ -28,6 +29,11 @@ function findDelimiter(text: string): string | undefined {
   return DELIMITERS.find((delimiter) => lines.some((line) => isHeaderRow(line.split(delimiter))));
 }
 
+/** With relax_quotes, an unclosed quote takes in the lines up to the next one and stays in the value. */
+function hasUnclosedQuote(value: string, fileText: string): boolean {
+  return /^".*[\r\n]/s.test(value) && !fileText.includes(`"${value.replaceAll('"', '""')}"`);
+}
+
 export function readCsv(bytes: Buffer, fileName: string): Worksheet {
   const label = `Файл «${fileName}»`;
   const { text, encoding } = decodeText(bytes, label);
@@ -42,6 +48,7 @@ export function readCsv(bytes: Buffer, fileName: string): Worksheet {
     new EditorError(`${formatLocation(label, [rowNumber])}: ${message}`);
   const addRow = (record: string[]) => {
     if (record.length > MAX_COLUMN_COUNT) throw createRowError(`больше ${MAX_COLUMN_COUNT} столбцов.`);
+    if (record.some((value) => hasUnclosedQuote(value, text))) throw createRowError(UNCLOSED_QUOTE_MESSAGE);
     const row = { number: rowNumber, values: record.map(cleanCellText) };
     if (headerWidth === undefined && isHeaderRow(row.values)) headerWidth = record.length;
     if (row.values.slice(headerWidth ?? record.length).some(Boolean)) {
@@ -60,14 +67,14 @@ export function readCsv(bytes: Buffer, fileName: string): Worksheet {
       delimiter,
       record_delimiter: ['\r\n', '\n', '\r'],
       relax_column_count: true,
+      // Library systems do not escape the quotation marks in a title.
+      relax_quotes: true,
       trim: true,
       on_record: addRow,
     });
   } catch (error) {
     if (!(error instanceof CsvError)) throw error;
-    throw createRowError(
-      'лишняя или незакрытая кавычка ". Замените её на «ёлочку» или сохраните таблицу как .xlsx.',
-    );
+    throw createRowError(UNCLOSED_QUOTE_MESSAGE);
   }
   return worksheet;
 }

@@ -26,7 +26,7 @@ export function cleanCellText(text: string): string {
   return (
     text
       .replace(/\r\n?|[\v\f]/g, '\n')
-      .replace(/(?![\n\t])[\p{Cc}\u200B\uFEFF]/gu, '')
+      .replace(/(?![\n\t])[\p{Cc}\p{Noncharacter_Code_Point}\u200B\uFEFF\uFFFD]/gu, '')
       .normalize('NFC')
       .trim()
       // A CSV export puts an apostrophe before text that Excel would run as a formula.
