@@ -38,16 +38,16 @@ export function createLaunchController({
     else navigator.showTabs();
   }
 
-  async function launchApp(showLaunchScreen: () => void): Promise<void> {
+  async function launchApp(showLaunchScreen?: () => void): Promise<void> {
     const activeCatalog = await getActiveCatalog(database).catch(() => 'unreadable' as const);
     if (activeCatalog === 'unreadable') {
       store.setState({ status: 'storageFailed' });
-      showLaunchScreen();
+      showLaunchScreen?.();
     } else if (activeCatalog) {
       navigator.showTabs();
       await syncInBackground();
     } else {
-      showLaunchScreen();
+      showLaunchScreen?.();
       await downloadFirstCatalog();
     }
   }
@@ -61,7 +61,7 @@ export function createLaunchController({
   return {
     store,
     startApp: () => void launchApp(navigator.showLaunch),
-    retryLaunch: () => void launchApp(() => undefined),
+    retryLaunch: () => feedback.runAction(() => launchApp()),
     refreshCatalog: () => void refreshCatalog(),
   };
 }

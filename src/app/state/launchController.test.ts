@@ -1,0 +1,55 @@
+import { createCatalogFixture } from '../../../test/support/catalogFactory';
+import { createTestApp, startTestApp } from '../../../test/support/testApp';
+
+jest.useFakeTimers();
+
+test('a first launch without a network stays on the launch screen', async () => {
+  const { app, server, navigator, runAndSettle } = createTestApp();
+  server.isReachable = false;
+  await runAndSettle(app.start);
+  expect(app.launch.store.getState().status).toBe('downloadFailed');
+  expect(navigator.showTabs).not.toHaveBeenCalled();
+});
+
+test('a first launch with an unwritable database reports the storage', async () => {
+  const { app, sqlite, runAndSettle } = createTestApp();
+  sqlite.pragma('query_only = ON');
+  await runAndSettle(app.start);
+  expect(app.launch.store.getState().status).toBe('storageFailed');
+});
+
+test('two taps on Retry open the tabs once', async () => {
+  const { app, server, navigator, runAndSettle } = createTestApp();
+  server.isReachable = false;
+  await runAndSettle(app.start);
+  server.isReachable = true;
+  app.launch.retryLaunch();
+  await runAndSettle(app.launch.retryLaunch);
+  expect(navigator.showTabs).toHaveBeenCalledTimes(1);
+});
+
+test('a cached launch opens the tabs while the server is stalled', async () => {
+  const { app, catalogSource, navigator, runAndSettle } = await startTestApp();
+  catalogSource.getMeta = () => new Promise(() => undefined);
+  await runAndSettle(app.start);
+  expect(navigator.showTabs).toHaveBeenCalledTimes(1);
+  expect(navigator.showLaunch).not.toHaveBeenCalled();
+});
+
+test('a successful background sync is silent', async () => {
+  const { app, server, getSnackbar, runAndSettle } = await startTestApp();
+  server.catalog = createCatalogFixture({ version: 2 });
+  await runAndSettle(app.start);
+  expect(getSnackbar()).toBeNull();
+});
+
+test.each([
+  [{ catalog: createCatalogFixture({ version: 2 }) }, 'Коллекция обновлена'],
+  [{}, 'У тебя самая свежая коллекция'],
+  [{ isReachable: false }, 'Не удалось обновить коллекцию'],
+])('a requested refresh reports its outcome (case %#)', async (serverState, expectedMessage) => {
+  const { app, server, getSnackbar, runAndSettle } = await startTestApp();
+  Object.assign(server, serverState);
+  await runAndSettle(app.launch.refreshCatalog);
+  expect(getSnackbar().message).toBe(expectedMessage);
+});

@@ -1,0 +1,79 @@
+import { createCatalogFixture, FIRST_CHOICES } from '../../../test/support/catalogFactory';
+import { startTestApp } from '../../../test/support/testApp';
+import { listResults } from '../storage/quizResults';
+
+jest.useFakeTimers();
+
+const [hero, situation, problem, ending] = FIRST_CHOICES;
+
+async function startQuizWithChoices(choices) {
+  const context = await startTestApp();
+  await context.runAndSettle(context.app.quiz.startQuiz);
+  await context.chooseOptions(choices);
+  return context;
+}
+
+test('a second tap within the double-tap interval does not answer the next step', async () => {
+  const { app, runAndSettle } = await startQuizWithChoices([]);
+  app.quiz.chooseOption(hero);
+  await jest.advanceTimersByTimeAsync(200);
+  await runAndSettle(() => app.quiz.chooseOption(situation));
+  expect(app.quiz.store.getState().choices).toEqual([hero]);
+});
+
+test('a late second tap on the ending does not create a second result', async () => {
+  const { database } = await startQuizWithChoices([...FIRST_CHOICES, ending]);
+  expect(await listResults(database)).toHaveLength(1);
+});
+
+test('Back on the first step asks before it quits', async () => {
+  const { app, navigator } = await startQuizWithChoices([]);
+  app.quiz.goBack();
+  expect(app.quiz.store.getState().status).toBe('confirmingQuit');
+  expect(navigator.closeQuiz).not.toHaveBeenCalled();
+});
+
+test('quitting discards the answers', async () => {
+  const { app, runAndSettle } = await startQuizWithChoices([hero, situation]);
+  app.quiz.confirmQuit();
+  await runAndSettle(app.quiz.startQuiz);
+  expect(app.quiz.store.getState()).toMatchObject({ stepIndex: 0, choices: [] });
+});
+
+test('after a failed write, the same ending can be chosen again', async () => {
+  const { sqlite, database, chooseOptions, getSnackbar } = await startQuizWithChoices([
+    hero,
+    situation,
+    problem,
+  ]);
+  sqlite.pragma('query_only = ON');
+  await chooseOptions([ending]);
+  expect(getSnackbar().message).toContain('Не получилось сохранить');
+
+  sqlite.pragma('query_only = OFF');
+  await chooseOptions([ending]);
+  expect(await listResults(database)).toMatchObject([{ choices: FIRST_CHOICES }]);
+});
+
+test('a running quiz keeps its catalog through two syncs', async () => {
+  const { app, server, database, chooseOptions, runAndSettle } = await startQuizWithChoices([
+    hero,
+    situation,
+  ]);
+  for (const version of [2, 3]) {
+    const catalog = createCatalogFixture({ version });
+    server.catalog = { ...catalog, books: catalog.books.map((book) => ({ ...book, tags: [] })) };
+    await runAndSettle(app.launch.refreshCatalog);
+  }
+  await chooseOptions([problem, ending]);
+  const [result] = await listResults(database);
+  expect(result.picks).toHaveLength(3);
+});
+
+test('the next quiz uses the synced catalog', async () => {
+  const { app, server, runAndSettle, takeQuiz } = await startQuizWithChoices(FIRST_CHOICES);
+  server.catalog = createCatalogFixture({ version: 2 });
+  server.catalog.routes[0].weights = { unknown: 1 };
+  await runAndSettle(app.launch.refreshCatalog);
+  expect((await takeQuiz()).picks).toEqual([]);
+});

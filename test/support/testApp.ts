@@ -1,0 +1,78 @@
+import Sqlite from 'better-sqlite3';
+import { createFixtureCatalogSource } from '../../dev/fixture/fixtureCatalogSource';
+import { createApp } from '../../src/app/createApp';
+import { createDatabase } from '../../src/app/storage/database';
+import { listResults } from '../../src/app/storage/quizResults';
+import { createCatalogFixture, FIRST_CHOICES } from './catalogFactory';
+import { createSqlConnection } from './device';
+
+// Longer than the input lock, shorter than a snackbar.
+const SETTLE_DURATION_MS = 2000;
+
+/** The app without its screens, on real SQLite. Requires Jest's fake timers. */
+export function createTestApp() {
+  const sqlite = new Sqlite(':memory:');
+  const server = { catalog: createCatalogFixture(), isReachable: true };
+  const navigator = {
+    showLaunch: jest.fn(),
+    showTabs: jest.fn(),
+    push: jest.fn(),
+    pop: jest.fn(),
+    selectTab: jest.fn(),
+    openQuiz: jest.fn(),
+    closeQuiz: jest.fn(),
+  };
+  const catalogSource = createFixtureCatalogSource(async () => {
+    if (!server.isReachable) throw new Error('Connection refused');
+    return server.catalog;
+  });
+  const openDatabase = async () => createSqlConnection(sqlite);
+  const database = createDatabase(openDatabase);
+  const app = createApp({
+    catalogSource,
+    serverUrl: '',
+    openDatabase,
+    navigator,
+    openUrl: jest.fn(),
+    shareText: jest.fn(),
+    getFontScale: () => 1,
+  });
+
+  async function runAndSettle(action: () => void) {
+    action();
+    await jest.advanceTimersByTimeAsync(SETTLE_DURATION_MS);
+  }
+
+  async function chooseOptions(choices) {
+    for (const choice of choices) await runAndSettle(() => app.quiz.chooseOption(choice));
+  }
+
+  async function takeQuiz() {
+    await runAndSettle(app.quiz.startQuiz);
+    await chooseOptions(FIRST_CHOICES);
+    return (await listResults(database))[0];
+  }
+
+  const getSnackbar = () => app.feedback.store.getState().snackbar;
+  return {
+    app,
+    sqlite,
+    database,
+    server,
+    catalogSource,
+    navigator,
+    runAndSettle,
+    chooseOptions,
+    takeQuiz,
+    getSnackbar,
+  };
+}
+
+/** The app after its first sync, with the age set. */
+export async function startTestApp() {
+  const context = createTestApp();
+  await context.runAndSettle(context.app.start);
+  await context.runAndSettle(() => context.app.reader.changeAge(14));
+  jest.clearAllMocks();
+  return context;
+}
