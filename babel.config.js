@@ -14,8 +14,14 @@ module.exports = (api) => {
     presets: ['module:@react-native/babel-preset'],
     plugins: [['transform-inline-environment-variables', { include: ['SERVER_URL'] }]],
     env: {
-      // Rewrites Paper's imports so that unused components stay out of the bundle.
-      production: { plugins: ['react-native-paper/babel'] },
+      // Metro does not tree-shake, so imports of a package index are rewritten to single modules.
+      production: {
+        plugins: [
+          'react-native-paper/babel',
+          // Can go when react-native-navigation's Deprecations.ts stops importing from 'lodash'.
+          ['transform-imports', { lodash: { transform: 'lodash/${member}' } }],
+        ],
+      },
     },
   };
 };

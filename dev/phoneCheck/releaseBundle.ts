@@ -22,6 +22,7 @@ export function buildReleaseBundle(platform: string): string {
       '--minify=false',
       '--reset-cache',
       `--bundle-output=${bundlePath}`,
+      `--assets-dest=${OUTPUT_DIRECTORY}/${platform}`,
       `--sourcemap-output=${bundlePath}.map`,
     ],
     { SERVER_URL },

@@ -1,5 +1,5 @@
 import { Platform } from 'react-native';
-import { Navigation, type Options } from 'react-native-navigation';
+import { Navigation, type Layout, type Options } from 'react-native-navigation';
 import { TAB_NAMES, type Navigator, type TabName } from '../app/ports';
 import {
   createLaunchLayout,
@@ -48,16 +48,19 @@ export function createNavigator(): PhoneNavigator {
     queue = queue.then(command).catch((error: unknown) => console.warn('Navigation command failed:', error));
   }
 
+  async function replaceRoot(root: Layout): Promise<void> {
+    // On iOS, setRoot empties a presented modal but does not dismiss it.
+    await Navigation.dismissAllModals();
+    selectedTab = 'home';
+    await Navigation.setRoot({ root });
+  }
+
   return {
     resetQueue: () => {
       queue = Promise.resolve();
     },
-    showLaunch: () => enqueueCommand(() => Navigation.setRoot({ root: createLaunchLayout() })),
-    showTabs: () =>
-      enqueueCommand(() => {
-        selectedTab = 'home';
-        return Navigation.setRoot({ root: createTabsLayout() });
-      }),
+    showLaunch: () => enqueueCommand(() => replaceRoot(createLaunchLayout())),
+    showTabs: () => enqueueCommand(() => replaceRoot(createTabsLayout())),
     push: (route) =>
       enqueueCommand(() =>
         Navigation.push(getStackId(selectedTab), createRouteLayout(route, { isAnimated: true })),
