@@ -7,17 +7,17 @@
       title: Белая ворона
       body: Не вписывается ни в одну компанию, и это все замечают
       tags: [outsider]
-      next: [outsider-school_life, outsider-family_home, outsider-new_school_moving, outsider-animals_nature, outsider-past_era]
+      next: [outsider-school_life, outsider-family_home, outsider-new_school_moving, outsider-on_their_own, outsider-magic_nearby]
     - id: quiet_observer
       title: Невидимка
       body: Держится в стороне, мало говорит и видит больше других
       tags: [quiet_observer]
-      next: [quiet_observer-school_life, quiet_observer-family_home, quiet_observer-magic_nearby, quiet_observer-past_era, quiet_observer-hard_times]
+      next: [quiet_observer-school_life, quiet_observer-family_home, quiet_observer-new_school_moving, quiet_observer-magic_nearby, quiet_observer-hard_times]
     - id: rebel
       title: Бунтарь
       body: Спорит, когда остальные молчат, и не выносит вранья
       tags: [rebel]
-      next: [rebel-school_life, rebel-family_home, rebel-new_school_moving, rebel-future_science, rebel-past_era]
+      next: [rebel-school_life, rebel-family_home, rebel-big_passion, rebel-future_science, rebel-hard_times]
     - id: dreamer
       title: Мечтатель
       body: "Живёт сразу в двух мирах: в этом и в придуманном"
@@ -27,242 +27,232 @@
       title: Защитник
       body: Своих не бросает и о других думает раньше, чем о себе
       tags: [protector]
-      next: [protector-school_life, protector-family_home, protector-animals_nature, protector-magic_world, protector-magic_nearby, protector-hard_times]
+      next: [protector-school_life, protector-family_home, protector-animals_nature, protector-magic_world, protector-hard_times]
     - id: thinker
       title: Светлая голова
       body: Не успокоится, пока не поймёт, как всё устроено
       tags: [thinker]
-      next: [thinker-school_life, thinker-big_passion, thinker-investigation, thinker-magic_nearby, thinker-future_science]
+      next: [thinker-school_life, thinker-investigation, thinker-magic_nearby, thinker-future_science, thinker-past_era]
     - id: adventurer
       title: Сорвиголова
       body: Сначала прыгает, а потом смотрит куда
       tags: [adventurer]
-      next: [adventurer-summer_holidays, adventurer-journey, adventurer-investigation, adventurer-magic_world, adventurer-past_era, adventurer-hard_times]
+      next: [adventurer-summer_holidays, adventurer-on_their_own, adventurer-journey, adventurer-investigation, adventurer-magic_world]
     - id: joker
       title: Ходячий переполох
       body: Шутит, выдумывает и вечно попадает в истории
       tags: [joker]
-      next: [joker-school_life, joker-family_home, joker-journey, joker-investigation, joker-past_era]
+      next: [joker-school_life, joker-family_home, joker-journey, joker-magic_world, joker-past_era]
 
 - step: situation
   prompt: Где начинается история?
-  route_weight: 0.7
+  route_weight: 0.75
   options:
     - id: outsider-school_life
       title: В классе, где все заодно
       body: Здесь замечают любое отличие
       tags: [school_life, realism]
-      next: [bullying, friendship, peer_pressure, self_acceptance, comic_trouble]
+      next: [bullying, loneliness, peer_pressure, self_acceptance]
     - id: outsider-family_home
       title: В собственной семье
       body: Даже дома бывает трудно быть собой
       tags: [family_home, realism]
-      next: [parents_conflict, poverty, illness_disability, self_acceptance]
+      next: [parents_conflict, grief, illness_disability, self_acceptance]
     - id: outsider-new_school_moving
       title: На новом месте
       body: Чужой дом, чужие люди, и всё надо начинать с нуля
       tags: [new_school_moving, realism]
-      next: [loneliness, orphan_adoption, grief]
-    - id: outsider-animals_nature
-      title: Среди зверей
-      body: С ними бывает проще, чем с людьми
-      tags: [animals_nature]
-      next: [loneliness, fear_courage, betrayal]
-    - id: outsider-past_era
-      title: В веке строгих правил
-      body: Каждому с рождения отведено своё место
-      tags: [past_era]
-      next: [first_love, prejudice, rivalry]
+      next: [loneliness, bullying, divorce]
+    - id: outsider-on_their_own
+      title: Где некому заступиться
+      body: Приют, чужой город или край света
+      tags: [on_their_own]
+      next: [loneliness, injustice_repression, betrayal]
+    - id: outsider-magic_nearby
+      title: На границе с волшебством
+      body: Чьи-то странности оказываются не случайными
+      tags: [magic_nearby, fantasy, fairy_tale, horror]
+      next: [great_evil, friendship, self_acceptance]
     - id: quiet_observer-school_life
       title: На последней парте
       body: Отсюда видно всё, что творится в классе
       tags: [school_life, realism]
-      next: [bullying, loneliness, friendship, first_love]
+      next: [bullying, loneliness, first_love, rivalry]
     - id: quiet_observer-family_home
       title: Дома, за закрытой дверью
       body: О том, что здесь происходит, не знает никто
       tags: [family_home, realism]
-      next: [divorce, siblings, family_secret, grief, self_acceptance, guilt_conscience]
+      next: [divorce, poverty, grief, self_acceptance]
+    - id: quiet_observer-new_school_moving
+      title: Среди незнакомых людей
+      body: Новый дом, новый класс или новая страна
+      tags: [new_school_moving, realism]
+      next: [friendship, prejudice, orphan_adoption, family_secret, parents_conflict]
     - id: quiet_observer-magic_nearby
       title: Там, где творится странное
       body: Необъяснимое выбирает самых незаметных
-      tags: [magic_nearby]
-      next: [temptation, friendship, unsolved_mystery]
-    - id: quiet_observer-past_era
-      title: Сто лет назад и раньше
-      body: Усадьбы, пансионы и улицы старых городов
-      tags: [past_era]
-      next: [injustice_repression, parents_conflict, orphan_adoption]
+      tags: [magic_nearby, fantasy, fairy_tale, horror]
+      next: [guilt_conscience, loneliness, grief]
     - id: quiet_observer-hard_times
       title: В страшные годы
       body: Большая беда входит в самую обычную жизнь
       tags: [hard_times, historical]
-      next: [war, injustice_repression, survival]
+      next: [war, guilt_conscience, orphan_adoption]
     - id: rebel-school_life
       title: В школе, где не спорят
       body: Правила придумали без тебя, а выполнять их тебе
       tags: [school_life, realism]
-      next: [loneliness, friendship, peer_pressure, injustice_repression]
+      next: [betrayal, peer_pressure, first_love, injustice_repression]
     - id: rebel-family_home
       title: За семейным столом
       body: Каждый уверен, что прав именно он
       tags: [family_home, realism]
-      next: [parents_conflict, siblings, self_acceptance, guilt_conscience]
-    - id: rebel-new_school_moving
-      title: После переезда
-      body: Согласия никто не спрашивал
-      tags: [new_school_moving, realism]
-      next: [bullying, divorce, poverty]
+      next: [parents_conflict, poverty, loneliness, guilt_conscience]
+    - id: rebel-big_passion
+      title: В деле, от которого отговаривают
+      body: Спорт, сцена или работа, без которой никак
+      tags: [big_passion]
+      next: [vocation, self_acceptance, parents_conflict]
     - id: rebel-future_science
       title: В будущем, где что-то не так
       body: Техника шагнула вперёд, а свободы не прибавилось
       tags: [future_science, science_fiction, dystopia]
-      next: [guilt_conscience, survival, injustice_repression]
-    - id: rebel-past_era
-      title: В прошлом, против обычаев
-      body: За своеволие тогда платили дорого
-      tags: [past_era]
-      next: [first_love, orphan_adoption, comic_trouble, prejudice, betrayal, temptation, unsolved_mystery]
+      next: [injustice_repression, temptation, peer_pressure]
+    - id: rebel-hard_times
+      title: Когда спорить опасно
+      body: Страной правит страх, или в неё пришла война
+      tags: [hard_times, historical]
+      next: [war, injustice_repression, prejudice]
     - id: dreamer-school_life
       title: На уроке, у окна
       body: Самое важное в школе случается между звонками
       tags: [school_life, realism]
-      next: [friendship, first_love, self_acceptance, guilt_conscience]
+      next: [betrayal, first_love, self_acceptance, guilt_conscience]
     - id: dreamer-family_home
       title: В своей комнате
       body: За стеной семья, а в голове целый мир
       tags: [family_home, realism]
-      next: [parents_conflict, grief, illness_disability, loneliness]
+      next: [parents_conflict, siblings, illness_disability, loneliness]
     - id: dreamer-big_passion
       title: В любимом деле
       body: Музыка, сцена, спорт или чистый лист бумаги
       tags: [big_passion]
-      next: [vocation, rivalry, first_love]
+      next: [vocation, rivalry, prejudice]
     - id: dreamer-magic_world
       title: В волшебной стране
       body: Там возможно всё, о чём здесь только мечтают
-      tags: [magic_world, fantasy]
-      next: [vocation, first_love, friendship]
+      tags: [magic_world, fantasy, fairy_tale]
+      next: [self_acceptance, fear_courage, first_love]
     - id: dreamer-magic_nearby
       title: В двух шагах от чуда
       body: Оно прячется в самом обыкновенном дне
-      tags: [magic_nearby]
-      next: [fear_courage, loneliness, family_secret]
+      tags: [magic_nearby, fantasy, fairy_tale, horror]
+      next: [comic_trouble, first_love, loneliness]
     - id: dreamer-past_era
       title: В далёкие времена
       body: Письма от руки, свечи и долгие дороги
       tags: [past_era]
-      next: [first_love, injustice_repression, orphan_adoption, poverty, prejudice, betrayal, unsolved_mystery]
+      next: [first_love, guilt_conscience, poverty]
     - id: protector-school_life
       title: Среди одноклассников
       body: Кому-то из них нужна поддержка
       tags: [school_life, realism]
-      next: [bullying, peer_pressure, rivalry, illness_disability]
+      next: [bullying, friendship, prejudice, guilt_conscience]
     - id: protector-family_home
       title: Рядом с родными
       body: За них всегда тревожнее, чем за себя
       tags: [family_home, realism]
-      next: [divorce, siblings, early_responsibility, poverty, comic_trouble]
+      next: [divorce, siblings, early_responsibility, comic_trouble]
     - id: protector-animals_nature
       title: Рядом со зверем
       body: Он не умеет просить о помощи
       tags: [animals_nature]
-      next: [guilt_conscience, survival, grief]
+      next: [loneliness, fear_courage, injustice_repression]
     - id: protector-magic_world
       title: В королевстве, которому грозит беда
       body: Одной магией тут не обойтись
-      tags: [magic_world, fantasy]
-      next: [great_evil, fear_courage, injustice_repression]
-    - id: protector-magic_nearby
-      title: Там, куда пришло неведомое
-      body: Оно подобралось к самому дому
-      tags: [magic_nearby]
-      next: [fear_courage, friendship, unsolved_mystery]
+      tags: [magic_world, fantasy, fairy_tale]
+      next: [great_evil, vocation, betrayal]
     - id: protector-hard_times
       title: В трудное время
       body: Беда пришла ко всем сразу
       tags: [hard_times, historical]
-      next: [war, guilt_conscience, early_responsibility]
+      next: [war, grief, fear_courage, early_responsibility]
     - id: thinker-school_life
       title: В школе
       body: Задачи здесь проще, чем люди
       tags: [school_life, realism]
-      next: [friendship, prejudice, self_acceptance, unsolved_mystery]
-    - id: thinker-big_passion
-      title: В деле, которое захватило
-      body: Наука, мастерство или большая игра
-      tags: [big_passion]
-      next: [vocation, rivalry, parents_conflict]
+      next: [friendship, self_acceptance, illness_disability, unsolved_mystery, vocation]
     - id: thinker-investigation
       title: На месте преступления
       body: Улики у всех на виду, надо только подумать
       tags: [investigation, detective]
-      next: [unsolved_mystery, family_secret, betrayal, friendship]
+      next: [unsolved_mystery, betrayal, guilt_conscience]
     - id: thinker-magic_nearby
       title: Там, где логика даёт сбой
       body: Такого не бывает, но оно происходит
-      tags: [magic_nearby]
-      next: [fear_courage, comic_trouble, unsolved_mystery]
+      tags: [magic_nearby, fantasy, fairy_tale, horror]
+      next: [temptation, fear_courage, unsolved_mystery]
     - id: thinker-future_science
       title: В лаборатории или в космосе
       body: Одно открытие может изменить всё
       tags: [future_science, science_fiction, dystopia]
-      next: [temptation, unsolved_mystery, peer_pressure, prejudice, vocation]
+      next: [survival, unsolved_mystery, prejudice, vocation]
+    - id: thinker-past_era
+      title: В прежние века
+      body: Ни интернета, ни подсказок — только своя голова
+      tags: [past_era]
+      next: [injustice_repression, vocation, parents_conflict, prejudice, peer_pressure, rivalry, unsolved_mystery]
     - id: adventurer-summer_holidays
       title: На каникулах
       body: Впереди уйма свободных дней, а взрослые заняты
       tags: [summer_holidays, realism]
-      next: [friendship, unsolved_mystery, fear_courage]
+      next: [friendship, unsolved_mystery, comic_trouble]
+    - id: adventurer-on_their_own
+      title: Без взрослых
+      body: Полная свобода, и рассчитывать не на кого
+      tags: [on_their_own]
+      next: [survival, early_responsibility, poverty]
     - id: adventurer-journey
       title: В пути
       body: Море, горы или дорога, которой нет на карте
       tags: [journey, adventure]
-      next: [survival, friendship, fear_courage, unsolved_mystery]
+      next: [survival, loneliness, fear_courage]
     - id: adventurer-investigation
       title: По горячему следу
       body: Ждать полицию некогда
       tags: [investigation, detective]
-      next: [unsolved_mystery, family_secret, guilt_conscience]
+      next: [unsolved_mystery, family_secret, fear_courage]
     - id: adventurer-magic_world
       title: В мире мечей и магии
       body: За каждым поворотом чудо или чудовище
-      tags: [magic_world, fantasy]
-      next: [great_evil, vocation, siblings]
-    - id: adventurer-past_era
-      title: Во времена шпаг и парусов
-      body: Всё решают смелость и честное слово
-      tags: [past_era]
-      next: [first_love, injustice_repression, vocation, comic_trouble, peer_pressure, betrayal, unsolved_mystery]
-    - id: adventurer-hard_times
-      title: Посреди большой беды
-      body: Игры кончились, опасность настоящая
-      tags: [hard_times, historical]
-      next: [war, prejudice, fear_courage]
+      tags: [magic_world, fantasy, fairy_tale]
+      next: [great_evil, siblings, friendship]
     - id: joker-school_life
       title: На перемене
       body: До звонка можно успеть очень многое
       tags: [school_life, humour]
-      next: [friendship, betrayal, first_love, comic_trouble, vocation]
+      next: [friendship, first_love, comic_trouble, vocation]
     - id: joker-family_home
       title: В нескучной семье
       body: Тихих дней здесь не бывает
       tags: [family_home, humour]
-      next: [divorce, early_responsibility, guilt_conscience, comic_trouble]
+      next: [divorce, family_secret, guilt_conscience, comic_trouble]
     - id: joker-journey
       title: В дороге без плана
       body: Главное — выехать, а там разберёмся
       tags: [journey, humour]
-      next: [great_evil, comic_trouble, loneliness]
-    - id: joker-investigation
-      title: В чужом тёмном деле
-      body: Никто не просил совать туда нос
-      tags: [investigation, humour]
-      next: [unsolved_mystery, injustice_repression, fear_courage]
+      next: [survival, great_evil, comic_trouble]
+    - id: joker-magic_world
+      title: В сказке, где всё не по правилам
+      body: Даже заклинания срабатывают как-то не так
+      tags: [magic_world, humour]
+      next: [self_acceptance, comic_trouble, temptation]
     - id: joker-past_era
       title: В старые добрые времена
       body: Плутов и чудаков хватало всегда
       tags: [past_era, humour]
-      next: [comic_trouble, peer_pressure, temptation]
+      next: [orphan_adoption, comic_trouble, unsolved_mystery]
 
 - step: problem
   prompt: С чем столкнётся герой?
@@ -284,12 +274,12 @@
       title: Дружба на прочность
       body: Подружиться трудно, а не потерять друга ещё труднее
       tags: [friendship]
-      next: [friendship-finds_friends, friendship-grows_wiser, friendship-saves_others]
+      next: [friendship-finds_friends, friendship-makes_peace, friendship-grows_wiser]
     - id: betrayal
       title: Предательство
       body: Удар приходит от того, кому верили больше всех
       tags: [betrayal]
-      next: [betrayal-stands_ground, betrayal-grows_wiser, betrayal-finds_friends]
+      next: [betrayal-learns_truth, betrayal-stands_ground, betrayal-finds_friends]
     - id: peer_pressure
       title: Будь как все
       body: Проще согласиться с большинством, но что-то внутри мешает
@@ -315,7 +305,7 @@
       title: Свой путь
       body: Как понять, что твоё, и хватит ли на это сил
       tags: [vocation]
-      next: [vocation-finds_path, vocation-stands_ground, vocation-finds_friends]
+      next: [vocation-finds_path, vocation-finds_friends, vocation-grows_wiser]
     - id: rivalry
       title: Соперник
       body: Рядом тот, у кого всё выходит лучше, а проигрывать нельзя
@@ -325,12 +315,12 @@
       title: Страшно
       body: Колени дрожат, а отступать некуда
       tags: [fear_courage]
-      next: [fear_courage-grows_brave, fear_courage-endures, fear_courage-finds_friends]
+      next: [fear_courage-grows_brave, fear_courage-saves_others, fear_courage-endures]
     - id: guilt_conscience
       title: Совесть не молчит
       body: Можно сделать вид, что всё в порядке, но себя не обманешь
       tags: [guilt_conscience]
-      next: [guilt_conscience-grows_wiser, guilt_conscience-makes_peace, guilt_conscience-saves_others]
+      next: [guilt_conscience-grows_wiser, guilt_conscience-makes_peace, guilt_conscience-stands_ground]
     - id: temptation
       title: Большое искушение
       body: Сила, слава или деньги сами идут в руки. Вопрос в цене
@@ -357,19 +347,19 @@
       title: Семейная тайна
       body: Близкие чего-то недоговаривают и меняют тему
       tags: [family_secret]
-      next: [family_secret-learns_truth, family_secret-finds_friends, family_secret-grows_wiser]
+      next: [family_secret-learns_truth, family_secret-finds_home, family_secret-grows_wiser]
     - id: early_responsibility
       title: Всё на мне
       body: Приходится быть за взрослого, потому что больше некому
       tags: [early_responsibility]
       sensitive: true
-      next: [early_responsibility-saves_others, early_responsibility-endures, early_responsibility-finds_friends]
+      next: [early_responsibility-endures, early_responsibility-finds_friends, early_responsibility-grows_brave]
     - id: orphan_adoption
       title: Без семьи
       body: Нужен дом, в котором ждут именно тебя
       tags: [orphan_adoption]
       sensitive: true
-      next: [orphan_adoption-finds_home, orphan_adoption-finds_friends, orphan_adoption-finds_path]
+      next: [orphan_adoption-finds_home, orphan_adoption-finds_friends, orphan_adoption-endures]
     - id: poverty
       title: Денег нет
       body: Приходится считать каждую монету и делать вид, что так и надо
@@ -397,12 +387,12 @@
       title: Несправедливость
       body: Сила у тех, кто неправ, и спорить с ними опасно
       tags: [injustice_repression]
-      next: [injustice_repression-stands_ground, injustice_repression-saves_others, injustice_repression-finds_friends]
+      next: [injustice_repression-stands_ground, injustice_repression-learns_truth, injustice_repression-endures]
     - id: survival
       title: Остаться в живых
       body: Помощи ждать неоткуда, и ошибаться нельзя
       tags: [survival]
-      next: [survival-endures, survival-saves_others, survival-finds_home]
+      next: [survival-endures, survival-saves_others, survival-finds_friends, survival-learns_truth]
     - id: unsolved_mystery
       title: Загадка
       body: Концы с концами не сходятся, и кто-то точно врёт
@@ -412,7 +402,7 @@
       title: Схватка со злом
       body: Враг сильнее во всём, но кто-то должен его остановить
       tags: [great_evil]
-      next: [great_evil-saves_others, great_evil-finds_friends, great_evil-grows_brave]
+      next: [great_evil-saves_others, great_evil-finds_friends, great_evil-stands_ground]
     - id: comic_trouble
       title: Всё кувырком
       body: План был отличный. Что могло пойти не так?
@@ -421,7 +411,7 @@
 
 - step: ending
   prompt: К чему придёт герой?
-  route_weight: 1
+  route_weight: 0.95
   options:
     - id: bullying-finds_friends
       title: Найдёт союзников
@@ -451,22 +441,22 @@
       title: Обретёт настоящего друга
       body: Такого, с которым можно и поссориться, и помириться
       tags: [finds_friends]
+    - id: friendship-makes_peace
+      title: Сделает шаг навстречу
+      body: Обида окажется слабее, чем привязанность
+      tags: [makes_peace]
     - id: friendship-grows_wiser
       title: Поймёт, чего стоит дружба
       body: И что сама собой она не держится
       tags: [grows_wiser]
-    - id: friendship-saves_others
-      title: Придёт на выручку
-      body: В ту минуту, когда это нужнее всего
-      tags: [saves_others]
+    - id: betrayal-learns_truth
+      title: Узнает, как всё было
+      body: Даже горькая правда лучше обмана
+      tags: [learns_truth]
     - id: betrayal-stands_ground
       title: Не изменит себе
       body: Чужая подлость не заставит отступить
       tags: [stands_ground]
-    - id: betrayal-grows_wiser
-      title: Научится разбираться в людях
-      body: Будет верить поступкам больше, чем словам
-      tags: [grows_wiser]
     - id: betrayal-finds_friends
       title: Встретит тех, кто не предаст
       body: Надёжные люди всё-таки существуют
@@ -523,14 +513,14 @@
       title: Найдёт своё дело
       body: То, на которое не жалко сил
       tags: [finds_path]
-    - id: vocation-stands_ground
-      title: Отстоит свой выбор
-      body: Сколько бы ни отговаривали
-      tags: [stands_ground]
     - id: vocation-finds_friends
       title: Найдёт наставника или команду
       body: Тех, с кем по пути
       tags: [finds_friends]
+    - id: vocation-grows_wiser
+      title: Проверит мечту жизнью
+      body: И поймёт, чего хочет на самом деле
+      tags: [grows_wiser]
     - id: rivalry-grows_wiser
       title: Узнает цену победы
       body: И поймёт, что бывает важнее
@@ -547,14 +537,14 @@
       title: Шагнёт навстречу страху
       body: И узнает, на что хватает сил
       tags: [grows_brave]
+    - id: fear_courage-saves_others
+      title: Защитит другого
+      body: Ради кого-то легче быть храбрым
+      tags: [saves_others]
     - id: fear_courage-endures
       title: Выдержит
       body: Будет бояться и всё равно не сдастся
       tags: [endures]
-    - id: fear_courage-finds_friends
-      title: Найдёт, с кем не так страшно
-      body: Вдвоём и темнота другая
-      tags: [finds_friends]
     - id: guilt_conscience-grows_wiser
       title: Ответит за свой выбор
       body: Посмотрит на свои поступки без оправданий
@@ -563,10 +553,10 @@
       title: Помирится
       body: Простить и попросить прощения одинаково трудно
       tags: [makes_peace]
-    - id: guilt_conscience-saves_others
-      title: Поможет делом
-      body: Выручит тех, кому ещё можно помочь
-      tags: [saves_others]
+    - id: guilt_conscience-stands_ground
+      title: Поступит по совести
+      body: Чего бы это ни стоило
+      tags: [stands_ground]
     - id: temptation-grows_wiser
       title: Узнает настоящую цену
       body: Даром ничего не даётся
@@ -623,18 +613,14 @@
       title: Узнает, что скрывали
       body: И почему молчали так долго
       tags: [learns_truth]
-    - id: family_secret-finds_friends
-      title: Найдёт, с кем разделить тайну
-      body: Такое трудно нести в одиночку
-      tags: [finds_friends]
+    - id: family_secret-finds_home
+      title: Поймёт, где настоящий дом
+      body: И кто на самом деле родной
+      tags: [finds_home]
     - id: family_secret-grows_wiser
       title: Повзрослеет
       body: Близкие окажутся сложнее, чем казалось
       tags: [grows_wiser]
-    - id: early_responsibility-saves_others
-      title: Убережёт близких
-      body: Все усилия окажутся не напрасными
-      tags: [saves_others]
     - id: early_responsibility-endures
       title: Справится день за днём
       body: Хотя такая ноша тяжела и взрослому
@@ -643,6 +629,10 @@
       title: Примет помощь
       body: Найдутся те, кто подставит плечо
       tags: [finds_friends]
+    - id: early_responsibility-grows_brave
+      title: Найдёт в себе смелость
+      body: Решится на трудный шаг
+      tags: [grows_brave]
     - id: orphan_adoption-finds_home
       title: Обретёт дом
       body: Место, где любят просто так
@@ -651,10 +641,10 @@
       title: Встретит близких людей
       body: Родными становятся не только по крови
       tags: [finds_friends]
-    - id: orphan_adoption-finds_path
-      title: Построит свою жизнь
-      body: Начало не решает, каким будет продолжение
-      tags: [finds_path]
+    - id: orphan_adoption-endures
+      title: Не пропадёт
+      body: Переживёт самое трудное и сбережёт себя
+      tags: [endures]
     - id: poverty-finds_friends
       title: Найдёт верных друзей
       body: Им всё равно, сколько у кого в кармане
@@ -707,14 +697,14 @@
       title: Встанет за правду
       body: Даже когда выгоднее промолчать
       tags: [stands_ground]
-    - id: injustice_repression-saves_others
-      title: Заступится за других
-      body: Выручит тех, кому досталось больше
-      tags: [saves_others]
-    - id: injustice_repression-finds_friends
-      title: Найдёт соратников
-      body: Вместе они уже сила
-      tags: [finds_friends]
+    - id: injustice_repression-learns_truth
+      title: Выведет на чистую воду
+      body: Узнает, на какой лжи всё держится
+      tags: [learns_truth]
+    - id: injustice_repression-endures
+      title: Не даст себя сломать
+      body: Отнять можно многое, но не всё
+      tags: [endures]
     - id: survival-endures
       title: Выстоит
       body: Час за часом и шаг за шагом
@@ -723,10 +713,14 @@
       title: Вытащит остальных
       body: И никого не бросит по дороге
       tags: [saves_others]
-    - id: survival-finds_home
-      title: Окажется дома
-      body: Там, где наконец можно выдохнуть
-      tags: [finds_home]
+    - id: survival-finds_friends
+      title: Найдёт надёжного напарника
+      body: В беде быстро видно, кто есть кто
+      tags: [finds_friends]
+    - id: survival-learns_truth
+      title: Разгадает, что происходит
+      body: Понять ловушку — значит найти выход
+      tags: [learns_truth]
     - id: unsolved_mystery-learns_truth
       title: Докопается до правды
       body: Все кусочки встанут на место
@@ -747,10 +741,10 @@
       title: Обретёт верных спутников
       body: Такие битвы не выигрывают в одиночку
       tags: [finds_friends]
-    - id: great_evil-grows_brave
-      title: Узнает свою силу
-      body: Решится на то, что казалось невозможным
-      tags: [grows_brave]
+    - id: great_evil-stands_ground
+      title: Не перейдёт на тёмную сторону
+      body: Ни угрозы, ни обещания не подействуют
+      tags: [stands_ground]
     - id: comic_trouble-laughs_it_off
       title: Выкрутится
       body: И потом будет рассказывать об этом со смехом
