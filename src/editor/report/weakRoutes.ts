@@ -1,16 +1,16 @@
 import { READER_AGES, STEP_IDS, type Book } from '../../domain/catalog';
 import { filterByChoices, getChoice, getProblemKey } from './choices';
-import { countAuthors } from './coverage';
 import { measureQuoteFit, measureStepFit } from './fit';
 import { groupBy } from './groupBy';
 import { formatRatio, type Ratio } from './ratio';
-import { getTake, LAST_TAKE_NUMBER, listFirstTakes, type SimulatedRoute } from './simulateRoutes';
+import { getTake, listFirstTakes, type SimulatedRoute } from './simulateRoutes';
 
 const MAX_WEAK_ROUTE_COUNT = 20;
 // Otherwise the routes of the one problem with the fewest books would fill the list.
 export const MAX_WEAK_ROUTES_PER_PROBLEM = 2;
 
-const SECONDARY_STEPS = [
+const STEPS_BY_IMPORTANCE = [
+  { stepId: 'problem', label: 'с этой проблемой' },
   { stepId: 'ending', label: 'с этим финалом' },
   { stepId: 'hero', label: 'с этим героем' },
   { stepId: 'situation', label: 'с этой ситуацией' },
@@ -25,38 +25,28 @@ function countMisses({ count, total }: Ratio): number {
   return total - count;
 }
 
-function listReasons(route: SimulatedRoute, books: Book[]): string[] {
-  const reasons: string[] = [];
-  const adultTake = getTake(route, 'adult');
-  const problemBooks = filterByChoices(books, [getChoice(route.choices, 'problem')]);
+/** Narrows `books` by one choice at a time, which shows the choice at which the collection runs out. */
+function describeAvailableBooks(route: SimulatedRoute, books: Book[]): string {
+  let remainingBooks = books;
+  const counts = STEPS_BY_IMPORTANCE.map(({ stepId, label }) => {
+    remainingBooks = filterByChoices(remainingBooks, [getChoice(route.choices, stepId)]);
+    return `${label} — ${remainingBooks.length}`;
+  });
+  return `В коллекции книг ${counts.join(', из них ')}.`;
+}
 
-  const problemFit = measureStepFit([adultTake], 'problem');
-  if (countMisses(problemFit) > 0) {
-    reasons.push(
-      `Книг с этой проблемой: ${formatRatio(problemFit)}. Авторов таких книг в коллекции: ${countAuthors(problemBooks)}.`,
-    );
-  }
+function listReasons(route: SimulatedRoute, books: Book[]): string[] {
+  const reasons = [describeAvailableBooks(route, books)];
+
   const missedAges = READER_AGES.filter(
     (age) => countMisses(measureStepFit([getTake(route, age)], 'problem')) > 0,
   );
-  if (missedAges.length > 0)
-    reasons.push(`В ${missedAges.join(', ')} лет книг с этой проблемой выпадает меньше трёх.`);
-
-  for (const { stepId, label } of SECONDARY_STEPS) {
-    const stepFit = measureStepFit([adultTake], stepId);
-    if (countMisses(stepFit) === 0) continue;
-    const availableCount = filterByChoices(problemBooks, [getChoice(route.choices, stepId)]).length;
-    reasons.push(
-      `Книг ${label}: ${formatRatio(stepFit)}. В коллекции таких книг об этой проблеме: ${availableCount}.`,
-    );
+  if (missedAges.length > 0) {
+    reasons.push(`В ${missedAges.join(', ')} лет выпадает меньше трёх книг с этой проблемой.`);
   }
 
-  const quoteFit = measureQuoteFit([adultTake]);
-  if (quoteFit.count < problemFit.count) reasons.push(`Цитат об этой проблеме: ${formatRatio(quoteFit)}.`);
-
-  const lastTakeFit = measureStepFit([getTake(route, 'adult', LAST_TAKE_NUMBER)], 'problem');
-  if (lastTakeFit.count < problemFit.count)
-    reasons.push(`В шестой раз книг с этой проблемой: ${formatRatio(lastTakeFit)}.`);
+  const quoteFit = measureQuoteFit([getTake(route, 'adult')]);
+  if (countMisses(quoteFit) > 0) reasons.push(`Цитат об этой проблеме: ${formatRatio(quoteFit)}.`);
   return reasons;
 }
 

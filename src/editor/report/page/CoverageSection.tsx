@@ -1,3 +1,4 @@
+/** @jsxRuntime automatic */
 import { READER_AGES } from '../../../domain/catalog';
 import type { ProblemCoverage } from '../coverage';
 import { MIN_AUTHOR_COUNT } from '../targets';

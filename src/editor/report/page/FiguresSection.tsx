@@ -1,21 +1,27 @@
+/** @jsxRuntime automatic */
 import { describeVerdict } from '../describeFigures';
 import type { Figure } from '../figures';
 import { FIGURE_TEXTS } from '../figureTexts';
 import { Section } from './Section';
 
 export function FiguresSection({ figures }: { figures: Figure[] }) {
+  const missedFirst = figures.toSorted((left, right) => Number(left.isMet) - Number(right.isMet));
   return (
     <Section
       id="figures"
-      introduction="Если не сказано иное, читатель проходит тест впервые. Пустое место в тройке считается промахом. Проценты округлены в худшую сторону."
+      introduction="Невыполненные цели стоят первыми. Если не сказано иное, читатель проходит тест впервые. Пустое место в тройке считается промахом. Проценты округлены в худшую сторону."
     >
       <ul className="card rows">
-        {figures.map((figure) => (
+        {missedFirst.map((figure) => (
           <li key={figure.id} className="figure">
             <div>
               <h3>{FIGURE_TEXTS[figure.id].title}</h3>
               <p>{FIGURE_TEXTS[figure.id].explanation}</p>
-              <p className="muted">{figure.details.join(' · ')}</p>
+              <ul className="figure-details muted">
+                {figure.details.map((detail) => (
+                  <li key={detail}>{detail}</li>
+                ))}
+              </ul>
             </div>
             <p className="value">{figure.value}</p>
             <div>

@@ -1,3 +1,4 @@
+/** @jsxRuntime automatic */
 import type { Report } from '../buildReport';
 import { summarizeFigures } from '../describeFigures';
 import { formatRatio } from '../ratio';

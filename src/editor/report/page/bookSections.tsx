@@ -1,3 +1,4 @@
+/** @jsxRuntime automatic */
 import type { BookFrequency, UnshownBook } from '../exposure';
 import { formatPercent, formatRatio, meetsTarget } from '../ratio';
 import { getMatchedSteps } from '../simulateRoutes';
@@ -19,7 +20,7 @@ export function FrequentBooksSection({ bookFrequencies }: { bookFrequencies: Boo
   return (
     <Section
       id="frequent"
-      introduction={`Книга выпадает слишком часто, если при первом прохождении без возраста её показывают больше ${PERCENT_TARGETS.bookFrequency.percent}% маршрутов. Таких книг: ${tooFrequentCount}. У частой книги стоит проверить, все ли её теги о главном.`}
+      introduction={`Книга выпадает слишком часто, если при первом прохождении без возраста она встречается больше чем на ${PERCENT_TARGETS.bookFrequency.percent}% маршрутов. Таких книг: ${tooFrequentCount}. У частой книги стоит проверить, все ли её теги о главном.`}
     >
       <ol className="card rows">
         {listedFrequencies.map((frequency) => {

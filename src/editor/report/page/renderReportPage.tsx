@@ -1,3 +1,5 @@
+/** @jsxRuntime automatic */
+// Each page file has this pragma, because tsx finds tsconfig.json only when run inside the project.
 import { createHash } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import path from 'node:path';

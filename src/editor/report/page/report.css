@@ -204,6 +204,11 @@ summary .muted {
 .figure .value {
   text-align: right;
 }
+.figure-details {
+  display: flex;
+  flex-wrap: wrap;
+  column-gap: 1.25rem;
+}
 .figure .badge {
   font-size: 1rem;
   font-weight: 600;
@@ -329,6 +334,9 @@ button {
   .figure .value {
     text-align: left;
   }
+  .coverage {
+    padding-inline: 0.35rem;
+  }
   table {
     font-size: 0.8125rem;
   }
@@ -357,6 +365,7 @@ button {
   }
   li,
   tr,
+  .introduction,
   .coverage {
     break-inside: avoid;
   }

@@ -1,3 +1,4 @@
+/** @jsxRuntime automatic */
 import { STEP_IDS, type Book, type StepId } from '../../../domain/catalog';
 import { PICK_COUNT } from '../../../domain/recommend';
 import { getTake, type SimulatedRoute } from '../simulateRoutes';

@@ -1,3 +1,4 @@
+/** @jsxRuntime automatic */
 import { getProblemKey } from '../choices';
 import type { ProblemCoverage } from '../coverage';
 import { groupBy } from '../groupBy';

@@ -1,0 +1,115 @@
+import { chromium, type Browser } from '@playwright/test';
+import axe from 'axe-core';
+import { findChromium } from '../../dev/chromium';
+import { buildReport } from '../../src/editor/report/buildReport';
+import { renderReportPage } from '../../src/editor/report/page/renderReportPage';
+import { createOption, FIRST_CHOICES } from '../support/catalogFactory';
+import { createSmallRelease, repeatBook } from './smallRelease';
+
+const MARKUP_TEXT = '</script><img src="cover.png"> & "текст"';
+
+// Problem 1 has an author count in every colour level, and problem 2 has exactly three books.
+const release = createSmallRelease(
+  [
+    { title: 'Ёлка', tags: ['problem_2', 'hero_1'] },
+    { title: MARKUP_TEXT, author: MARKUP_TEXT, tags: ['problem_2'] },
+    { title: 'Длинное'.repeat(20), tags: ['problem_2'] },
+    { title: 'Книга без маршрута', tags: ['unused'] },
+    ...repeatBook(6, { age_min: 12 }),
+    ...repeatBook(6, { age_min: 13 }),
+    ...repeatBook(12, { age_min: 14 }),
+    ...repeatBook(24, { age_min: 15 }),
+  ],
+  {
+    options: [...FIRST_CHOICES, createOption('problem', 2, { title: MARKUP_TEXT })],
+    titleByTag: new Map([
+      ['problem_1', 'Первая проблема'],
+      ['problem_2', MARKUP_TEXT],
+    ]),
+  },
+);
+const html = renderReportPage(buildReport(release), new Date());
+
+let browser: Browser;
+beforeAll(async () => {
+  browser = await chromium.launch({ executablePath: findChromium() });
+});
+afterAll(() => browser.close());
+
+async function openReport(options = {}) {
+  const page = await browser.newPage({ offline: true, ...options });
+  await page.setContent(html);
+  return page;
+}
+
+function getSection(page, name) {
+  return page.getByRole('region', { name });
+}
+
+test('loads with no request and no console error', async () => {
+  const page = await openReport();
+  expect(await page.requests()).toHaveLength(0);
+  expect(await page.consoleMessages()).toHaveLength(0);
+  expect(await page.pageErrors()).toHaveLength(0);
+});
+
+test('shows markup in catalog text as text', async () => {
+  const page = await openReport();
+  expect(await page.locator('img').count()).toBe(0);
+  expect(await page.locator('cite').allTextContents()).toContain(MARKUP_TEXT);
+});
+
+test.each(['light', 'dark'])('has no accessibility violation in the %s theme', async (colorScheme) => {
+  const page = await openReport({ colorScheme });
+  await page.getByRole('button', { name: 'Раскрыть все' }).click();
+  await page.evaluate(axe.source);
+  const { violations } = await page.evaluate('axe.run()');
+  expect(violations).toHaveLength(0);
+});
+
+test('fits a 320 pixel screen', async () => {
+  const page = await openReport({ viewport: { width: 320, height: 640 } });
+  expect(await page.evaluate('document.documentElement.scrollWidth')).toBe(320);
+});
+
+test('prints dark text when the screen theme is dark', async () => {
+  const page = await openReport({ colorScheme: 'dark' });
+  await page.emulateMedia({ media: 'print' });
+  expect(await page.evaluate('getComputedStyle(document.body).color')).toBe('rgb(27, 26, 46)');
+});
+
+test('the heat map marks a cell below the target with more than colour', async () => {
+  const page = await openReport();
+  const cells = page.getByRole('row', { name: 'Первая проблема' }).getByRole('cell');
+  expect((await cells.allTextContents()).join(' ')).toBe('0! 6 12 24 48 48 48');
+});
+
+test('lists the books that no route shows', async () => {
+  const section = getSection(await openReport(), 'Книги, которые не выпали');
+  expect(await section.locator('cite').allTextContents()).toContain('Книга без маршрута');
+});
+
+test('marks the books that are shown too often', async () => {
+  const section = getSection(await openReport(), 'Самые частые книги');
+  expect(await section.getByRole('listitem').filter({ hasText: 'Ёлка' }).textContent()).toContain(
+    'слишком часто',
+  );
+});
+
+test('a route names the choices that each book matches', async () => {
+  const route = (await openReport()).locator('.route', { hasText: MARKUP_TEXT });
+  const badges = route.locator('.books > li', { hasText: 'Ёлка' }).locator('.badge');
+  expect((await badges.allTextContents()).join(', ')).toBe('герой, другая ситуация, проблема, другой финал');
+});
+
+test.each([
+  ['ЕЛКА, длинное', 1],
+  ['первая проблема', 1],
+  ['hero', 2],
+  ['отсутствует', 0],
+])('searching for "%s" shows %i routes', async (query, expectedCount) => {
+  const page = await openReport();
+  await page.getByRole('searchbox').fill(query);
+  expect(await page.locator('.route:visible').count()).toBe(expectedCount);
+  expect(await page.getByRole('status').textContent()).toBe(`Найдено маршрутов: ${expectedCount}`);
+});
