@@ -11,7 +11,10 @@ import type { ReleaseState } from './watchReleases';
 export const HEALTH_PATH = '/health';
 const RETRY_AFTER_SECONDS = 5;
 
-const integer = number().typeError('${path} must be an integer').integer();
+// yup's own cast also accepts "0x10", "1 0" and a repeated parameter.
+const integer = number()
+  .transform((value: number, parameter: unknown) => (/^-?\d+$/.test(String(parameter)) ? value : NaN))
+  .typeError('${path} must be an integer');
 const pageQuerySchema = object({
   offset: integer.min(0).default(0),
   limit: integer.min(1).max(PAGE_SIZE).default(PAGE_SIZE),

@@ -22,16 +22,21 @@ export interface PageQuery {
   limit: number;
 }
 
-export async function createPage(serializedRows: string[]): Promise<Page> {
-  const rowRanges = [];
+function listArrayChunks(elements: Buffer[]): Buffer[] {
+  return [ARRAY_START, ...elements.flatMap((element) => [SEPARATOR, element]).slice(1), ARRAY_END];
+}
+
+export function createPage(serializedRows: Buffer[]): Promise<Page> {
+  const rowRanges: Page['rowRanges'] = [];
   let start = ARRAY_START.length;
   for (const row of serializedRows) {
-    const end = start + Buffer.byteLength(row);
+    const end = start + row.length;
     rowRanges.push({ start, end });
     start = end + SEPARATOR.length;
   }
-  const json = Buffer.from(`[${serializedRows.join(',')}]`);
-  return { json, gzippedJson: await gzip(json), rowRanges };
+  const json = Buffer.concat(listArrayChunks(serializedRows));
+  // Not `await`, which would keep serializedRows in memory while the page is queued for compression.
+  return gzip(json).then((gzippedJson) => ({ json, gzippedJson, rowRanges }));
 }
 
 /** Returns the page that holds exactly the requested rows, as it does for every request of the app. */
@@ -51,6 +56,5 @@ export function sliceRows(pages: Page[], { offset, limit }: PageQuery): Buffer[]
     const lastRow = rowRanges[Math.min(offsetInPage + limit, rowRanges.length) - 1];
     return firstRow && lastRow ? [json.subarray(firstRow.start, lastRow.end)] : [];
   });
-  const separatedSlices = slices.flatMap((slice, index) => (index === 0 ? [slice] : [SEPARATOR, slice]));
-  return [ARRAY_START, ...separatedSlices, ARRAY_END];
+  return listArrayChunks(slices);
 }

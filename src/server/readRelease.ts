@@ -1,6 +1,12 @@
-import type { ClientBase } from 'pg';
+import type { ClientBase, QueryConfig } from 'pg';
 import { getReleaseId, PAGE_SIZE, TABLE_NAMES, type CatalogMeta, type TableName } from '../domain/catalog';
 import { createPage, type Page } from './pages';
+
+const FETCH_PAGE_QUERY: QueryConfig = {
+  text: `FETCH ${PAGE_SIZE} FROM table_rows`,
+  // The JSON is sent as it is stored, so it is kept as bytes instead of being parsed.
+  types: { getTypeParser: () => (json: string) => Buffer.from(json) },
+};
 
 export interface Release {
   id: string;
@@ -16,17 +22,17 @@ async function readMeta(client: ClientBase): Promise<CatalogMeta | undefined> {
   return rows[0] && { version: rows[0].version, updated_at: rows[0].updated_at.toISOString() };
 }
 
-/** Fetches through a cursor, so that only one page of rows at a time exists as strings. */
+/** Fetches through a cursor, so that pages are compressed in the thread pool while later ones arrive. */
 async function readPages(client: ClientBase, tableName: TableName): Promise<Page[]> {
   await client.query(
     `DECLARE table_rows CURSOR FOR
-     SELECT row_json::text FROM current_release_rows WHERE table_name = $1 ORDER BY position`,
+     SELECT row_json FROM current_release_rows WHERE table_name = $1 ORDER BY position`,
     [tableName],
   );
   const pendingPages: Promise<Page>[] = [];
   let hasMoreRows = true;
   while (hasMoreRows) {
-    const { rows } = await client.query<{ row_json: string }>(`FETCH ${PAGE_SIZE} FROM table_rows`);
+    const { rows } = await client.query<{ row_json: Buffer }>(FETCH_PAGE_QUERY);
     pendingPages.push(createPage(rows.map((row) => row.row_json)));
     hasMoreRows = rows.length === PAGE_SIZE;
   }
