@@ -17,12 +17,12 @@
       title: Бунтарь
       body: Спорит, когда остальные молчат, и не выносит вранья
       tags: [rebel]
-      next: [rebel-school_life, rebel-family_home, rebel-big_passion, rebel-future_science, rebel-hard_times]
+      next: [rebel-school_life, rebel-family_home, rebel-future_science, rebel-past_era, rebel-hard_times]
     - id: dreamer
       title: Мечтатель
       body: "Живёт сразу в двух мирах: в этом и в придуманном"
       tags: [dreamer]
-      next: [dreamer-school_life, dreamer-family_home, dreamer-big_passion, dreamer-magic_world, dreamer-magic_nearby, dreamer-past_era]
+      next: [dreamer-school_life, dreamer-family_home, dreamer-big_passion, dreamer-magic_world, dreamer-magic_nearby]
     - id: protector
       title: Защитник
       body: Своих не бросает и о других думает раньше, чем о себе
@@ -42,7 +42,7 @@
       title: Ходячий переполох
       body: Шутит, выдумывает и вечно попадает в истории
       tags: [joker]
-      next: [joker-school_life, joker-family_home, joker-journey, joker-magic_world, joker-past_era]
+      next: [joker-school_life, joker-family_home, joker-summer_holidays, joker-journey, joker-past_era]
 
 - step: situation
   prompt: Где начинается история?
@@ -51,18 +51,18 @@
     - id: outsider-school_life
       title: В классе, где все заодно
       body: Здесь замечают любое отличие
-      tags: [school_life, realism]
-      next: [bullying, loneliness, peer_pressure, self_acceptance]
+      tags: [school_life]
+      next: [bullying, peer_pressure, first_love, self_acceptance]
     - id: outsider-family_home
       title: В собственной семье
       body: Даже дома бывает трудно быть собой
-      tags: [family_home, realism]
-      next: [parents_conflict, grief, illness_disability, self_acceptance]
+      tags: [family_home]
+      next: [parents_conflict, poverty, grief, illness_disability]
     - id: outsider-new_school_moving
       title: На новом месте
       body: Чужой дом, чужие люди, и всё надо начинать с нуля
-      tags: [new_school_moving, realism]
-      next: [loneliness, bullying, divorce]
+      tags: [new_school_moving]
+      next: [loneliness, bullying, prejudice, orphan_adoption]
     - id: outsider-on_their_own
       title: Где некому заступиться
       body: Приют, чужой город или край света
@@ -72,152 +72,147 @@
       title: На границе с волшебством
       body: Чьи-то странности оказываются не случайными
       tags: [magic_nearby, fantasy, fairy_tale, horror]
-      next: [great_evil, friendship, self_acceptance]
+      next: [friendship, self_acceptance, family_secret]
     - id: quiet_observer-school_life
       title: На последней парте
       body: Отсюда видно всё, что творится в классе
-      tags: [school_life, realism]
-      next: [bullying, loneliness, first_love, rivalry]
+      tags: [school_life]
+      next: [bullying, loneliness, friendship, prejudice]
     - id: quiet_observer-family_home
       title: Дома, за закрытой дверью
       body: О том, что здесь происходит, не знает никто
-      tags: [family_home, realism]
-      next: [divorce, poverty, grief, self_acceptance]
+      tags: [family_home]
+      next: [divorce, family_secret, grief, self_acceptance]
     - id: quiet_observer-new_school_moving
       title: Среди незнакомых людей
       body: Новый дом, новый класс или новая страна
-      tags: [new_school_moving, realism]
-      next: [friendship, prejudice, orphan_adoption, family_secret, parents_conflict]
+      tags: [new_school_moving]
+      next: [first_love, divorce, parents_conflict]
     - id: quiet_observer-magic_nearby
       title: Там, где творится странное
       body: Необъяснимое выбирает самых незаметных
       tags: [magic_nearby, fantasy, fairy_tale, horror]
-      next: [guilt_conscience, loneliness, grief]
+      next: [fear_courage, loneliness, unsolved_mystery]
     - id: quiet_observer-hard_times
       title: В страшные годы
       body: Большая беда входит в самую обычную жизнь
-      tags: [hard_times, historical]
-      next: [war, guilt_conscience, orphan_adoption]
+      tags: [hard_times]
+      next: [war, early_responsibility, orphan_adoption]
     - id: rebel-school_life
       title: В школе, где не спорят
       body: Правила придумали без тебя, а выполнять их тебе
-      tags: [school_life, realism]
-      next: [betrayal, peer_pressure, first_love, injustice_repression]
+      tags: [school_life]
+      next: [peer_pressure, self_acceptance, illness_disability, unsolved_mystery]
     - id: rebel-family_home
       title: За семейным столом
       body: Каждый уверен, что прав именно он
-      tags: [family_home, realism]
-      next: [parents_conflict, poverty, loneliness, guilt_conscience]
-    - id: rebel-big_passion
-      title: В деле, от которого отговаривают
-      body: Спорт, сцена или работа, без которой никак
-      tags: [big_passion]
-      next: [vocation, self_acceptance, parents_conflict]
+      tags: [family_home]
+      next: [parents_conflict, poverty, self_acceptance, comic_trouble]
     - id: rebel-future_science
       title: В будущем, где что-то не так
       body: Техника шагнула вперёд, а свободы не прибавилось
       tags: [future_science, science_fiction, dystopia]
       next: [injustice_repression, temptation, peer_pressure]
+    - id: rebel-past_era
+      title: В прошлом, против обычаев
+      body: За своеволие тогда платили дорого
+      tags: [past_era]
+      next: [first_love, vocation, orphan_adoption]
     - id: rebel-hard_times
       title: Когда спорить опасно
       body: Страной правит страх, или в неё пришла война
-      tags: [hard_times, historical]
-      next: [war, injustice_repression, prejudice]
+      tags: [hard_times]
+      next: [war, prejudice, survival]
     - id: dreamer-school_life
       title: На уроке, у окна
       body: Самое важное в школе случается между звонками
-      tags: [school_life, realism]
-      next: [betrayal, first_love, self_acceptance, guilt_conscience]
+      tags: [school_life]
+      next: [betrayal, first_love, self_acceptance, guilt_conscience, injustice_repression]
     - id: dreamer-family_home
       title: В своей комнате
       body: За стеной семья, а в голове целый мир
-      tags: [family_home, realism]
-      next: [parents_conflict, siblings, illness_disability, loneliness]
+      tags: [family_home]
+      next: [divorce, siblings, grief, loneliness]
     - id: dreamer-big_passion
       title: В любимом деле
       body: Музыка, сцена, спорт или чистый лист бумаги
       tags: [big_passion]
-      next: [vocation, rivalry, prejudice]
+      next: [vocation, rivalry, fear_courage]
     - id: dreamer-magic_world
       title: В волшебной стране
       body: Там возможно всё, о чём здесь только мечтают
       tags: [magic_world, fantasy, fairy_tale]
-      next: [self_acceptance, fear_courage, first_love]
+      next: [self_acceptance, vocation, first_love]
     - id: dreamer-magic_nearby
       title: В двух шагах от чуда
       body: Оно прячется в самом обыкновенном дне
       tags: [magic_nearby, fantasy, fairy_tale, horror]
-      next: [comic_trouble, first_love, loneliness]
-    - id: dreamer-past_era
-      title: В далёкие времена
-      body: Письма от руки, свечи и долгие дороги
-      tags: [past_era]
-      next: [first_love, guilt_conscience, poverty]
+      next: [temptation, comic_trouble, first_love]
     - id: protector-school_life
       title: Среди одноклассников
       body: Кому-то из них нужна поддержка
-      tags: [school_life, realism]
-      next: [bullying, friendship, prejudice, guilt_conscience]
+      tags: [school_life]
+      next: [bullying, friendship, prejudice, first_love]
     - id: protector-family_home
       title: Рядом с родными
       body: За них всегда тревожнее, чем за себя
-      tags: [family_home, realism]
-      next: [divorce, siblings, early_responsibility, comic_trouble]
+      tags: [family_home]
+      next: [parents_conflict, siblings, early_responsibility, guilt_conscience]
     - id: protector-animals_nature
       title: Рядом со зверем
       body: Он не умеет просить о помощи
       tags: [animals_nature]
-      next: [loneliness, fear_courage, injustice_repression]
+      next: [betrayal, survival, grief]
     - id: protector-magic_world
       title: В королевстве, которому грозит беда
       body: Одной магией тут не обойтись
       tags: [magic_world, fantasy, fairy_tale]
-      next: [great_evil, vocation, betrayal]
+      next: [great_evil, fear_courage, siblings]
     - id: protector-hard_times
       title: В трудное время
       body: Беда пришла ко всем сразу
-      tags: [hard_times, historical]
-      next: [war, grief, fear_courage, early_responsibility]
+      tags: [hard_times]
+      next: [war, injustice_repression, fear_courage, orphan_adoption]
     - id: thinker-school_life
       title: В школе
       body: Задачи здесь проще, чем люди
-      tags: [school_life, realism]
-      next: [friendship, self_acceptance, illness_disability, unsolved_mystery, vocation]
+      tags: [school_life]
+      next: [friendship, self_acceptance, unsolved_mystery, vocation]
     - id: thinker-investigation
       title: На месте преступления
       body: Улики у всех на виду, надо только подумать
       tags: [investigation, detective]
-      next: [unsolved_mystery, betrayal, guilt_conscience]
+      next: [unsolved_mystery, family_secret, guilt_conscience]
     - id: thinker-magic_nearby
       title: Там, где логика даёт сбой
       body: Такого не бывает, но оно происходит
       tags: [magic_nearby, fantasy, fairy_tale, horror]
-      next: [temptation, fear_courage, unsolved_mystery]
+      next: [guilt_conscience, great_evil, unsolved_mystery]
     - id: thinker-future_science
       title: В лаборатории или в космосе
       body: Одно открытие может изменить всё
       tags: [future_science, science_fiction, dystopia]
-      next: [survival, unsolved_mystery, prejudice, vocation]
+      next: [guilt_conscience, survival, unsolved_mystery]
     - id: thinker-past_era
       title: В прежние века
       body: Ни интернета, ни подсказок — только своя голова
       tags: [past_era]
-      next: [injustice_repression, vocation, parents_conflict, prejudice, peer_pressure, rivalry, unsolved_mystery]
+      next: [injustice_repression, parents_conflict, prejudice, peer_pressure, temptation, rivalry, unsolved_mystery]
     - id: adventurer-summer_holidays
       title: На каникулах
       body: Впереди уйма свободных дней, а взрослые заняты
-      tags: [summer_holidays, realism]
-      next: [friendship, unsolved_mystery, comic_trouble]
+      tags: [summer_holidays]
+      next: [first_love, self_acceptance, comic_trouble]
     - id: adventurer-on_their_own
       title: Без взрослых
       body: Полная свобода, и рассчитывать не на кого
       tags: [on_their_own]
-      next: [survival, early_responsibility, poverty]
+      next: [early_responsibility, friendship, poverty]
     - id: adventurer-journey
       title: В пути
       body: Море, горы или дорога, которой нет на карте
-      tags: [journey, adventure]
-      next: [survival, loneliness, fear_courage]
+      tags: [journey]
+      next: [survival, great_evil, vocation, loneliness, betrayal, unsolved_mystery, guilt_conscience]
     - id: adventurer-investigation
       title: По горячему следу
       body: Ждать полицию некогда
@@ -227,32 +222,32 @@
       title: В мире мечей и магии
       body: За каждым поворотом чудо или чудовище
       tags: [magic_world, fantasy, fairy_tale]
-      next: [great_evil, siblings, friendship]
+      next: [great_evil, temptation, prejudice]
     - id: joker-school_life
       title: На перемене
       body: До звонка можно успеть очень многое
-      tags: [school_life, humour]
-      next: [friendship, first_love, comic_trouble, vocation]
+      tags: [school_life]
+      next: [friendship, rivalry, comic_trouble, vocation]
     - id: joker-family_home
       title: В нескучной семье
       body: Тихих дней здесь не бывает
-      tags: [family_home, humour]
-      next: [divorce, family_secret, guilt_conscience, comic_trouble]
+      tags: [family_home]
+      next: [divorce, illness_disability, guilt_conscience, comic_trouble]
+    - id: joker-summer_holidays
+      title: Летом, без присмотра
+      body: Дача, лагерь или деревня ещё не знают, что их ждёт
+      tags: [summer_holidays]
+      next: [friendship, unsolved_mystery, fear_courage]
     - id: joker-journey
       title: В дороге без плана
       body: Главное — выехать, а там разберёмся
-      tags: [journey, humour]
-      next: [survival, great_evil, comic_trouble]
-    - id: joker-magic_world
-      title: В сказке, где всё не по правилам
-      body: Даже заклинания срабатывают как-то не так
-      tags: [magic_world, humour]
-      next: [self_acceptance, comic_trouble, temptation]
+      tags: [journey]
+      next: [self_acceptance, comic_trouble, first_love]
     - id: joker-past_era
       title: В старые добрые времена
       body: Плутов и чудаков хватало всегда
-      tags: [past_era, humour]
-      next: [orphan_adoption, comic_trouble, unsolved_mystery]
+      tags: [past_era]
+      next: [first_love, comic_trouble, poverty]
 
 - step: problem
   prompt: С чем столкнётся герой?
@@ -289,7 +284,7 @@
       title: Чужой среди своих
       body: Судят по языку, семье, внешности — только не по делам
       tags: [prejudice]
-      next: [prejudice-finds_friends, prejudice-stands_ground, prejudice-finds_path]
+      next: [prejudice-finds_friends, prejudice-stands_ground, prejudice-endures]
     - id: first_love
       title: Любовь
       body: Все мысли об одном человеке, и непонятно, что с этим делать
@@ -315,12 +310,12 @@
       title: Страшно
       body: Колени дрожат, а отступать некуда
       tags: [fear_courage]
-      next: [fear_courage-grows_brave, fear_courage-saves_others, fear_courage-endures]
+      next: [fear_courage-grows_brave, fear_courage-endures, fear_courage-finds_friends]
     - id: guilt_conscience
       title: Совесть не молчит
       body: Можно сделать вид, что всё в порядке, но себя не обманешь
       tags: [guilt_conscience]
-      next: [guilt_conscience-grows_wiser, guilt_conscience-makes_peace, guilt_conscience-stands_ground]
+      next: [guilt_conscience-grows_wiser, guilt_conscience-makes_peace, guilt_conscience-saves_others]
     - id: temptation
       title: Большое искушение
       body: Сила, слава или деньги сами идут в руки. Вопрос в цене
@@ -331,7 +326,7 @@
       body: Взрослые всё решили сами, и любой разговор кончается ссорой
       tags: [parents_conflict]
       sensitive: true
-      next: [parents_conflict-makes_peace, parents_conflict-stands_ground, parents_conflict-grows_wiser, parents_conflict-finds_friends]
+      next: [parents_conflict-makes_peace, parents_conflict-stands_ground, parents_conflict-grows_wiser]
     - id: divorce
       title: Семья уже не та
       body: Кто-то ушёл, кто-то появился, и как раньше не будет
@@ -364,7 +359,7 @@
       title: Денег нет
       body: Приходится считать каждую монету и делать вид, что так и надо
       tags: [poverty]
-      next: [poverty-finds_friends, poverty-finds_path, poverty-grows_wiser]
+      next: [poverty-endures, poverty-finds_friends, poverty-grows_wiser]
     - id: grief
       title: Потеря
       body: Умер кто-то близкий, а мир почему-то живёт как обычно
@@ -382,17 +377,17 @@
       body: Она отняла привычную жизнь и никого не спросила
       tags: [war]
       sensitive: true
-      next: [war-endures, war-finds_home, war-stands_ground]
+      next: [war-endures, war-saves_others, war-stands_ground]
     - id: injustice_repression
       title: Несправедливость
       body: Сила у тех, кто неправ, и спорить с ними опасно
       tags: [injustice_repression]
-      next: [injustice_repression-stands_ground, injustice_repression-learns_truth, injustice_repression-endures]
+      next: [injustice_repression-stands_ground, injustice_repression-learns_truth, injustice_repression-endures, injustice_repression-finds_friends]
     - id: survival
       title: Остаться в живых
       body: Помощи ждать неоткуда, и ошибаться нельзя
       tags: [survival]
-      next: [survival-endures, survival-saves_others, survival-finds_friends, survival-learns_truth]
+      next: [survival-endures, survival-saves_others, survival-finds_home, survival-learns_truth]
     - id: unsolved_mystery
       title: Загадка
       body: Концы с концами не сходятся, и кто-то точно врёт
@@ -481,10 +476,10 @@
       title: Сохранит достоинство
       body: Не позволит другим решать, чего стоит человек
       tags: [stands_ground]
-    - id: prejudice-finds_path
-      title: Пробьёт себе дорогу
-      body: Займётся тем, что «таким не положено»
-      tags: [finds_path]
+    - id: prejudice-endures
+      title: Не ожесточится
+      body: Выдержит чужую неприязнь и сбережёт себя
+      tags: [endures]
     - id: first_love-opens_heart
       title: Решится на чувство
       body: Хотя никто не обещает взаимности
@@ -537,14 +532,14 @@
       title: Шагнёт навстречу страху
       body: И узнает, на что хватает сил
       tags: [grows_brave]
-    - id: fear_courage-saves_others
-      title: Защитит другого
-      body: Ради кого-то легче быть храбрым
-      tags: [saves_others]
     - id: fear_courage-endures
       title: Выдержит
       body: Будет бояться и всё равно не сдастся
       tags: [endures]
+    - id: fear_courage-finds_friends
+      title: Найдёт, с кем не так страшно
+      body: Вдвоём и темнота другая
+      tags: [finds_friends]
     - id: guilt_conscience-grows_wiser
       title: Ответит за свой выбор
       body: Посмотрит на свои поступки без оправданий
@@ -553,10 +548,10 @@
       title: Помирится
       body: Простить и попросить прощения одинаково трудно
       tags: [makes_peace]
-    - id: guilt_conscience-stands_ground
-      title: Поступит по совести
-      body: Чего бы это ни стоило
-      tags: [stands_ground]
+    - id: guilt_conscience-saves_others
+      title: Поможет делом
+      body: Выручит тех, кому ещё можно помочь
+      tags: [saves_others]
     - id: temptation-grows_wiser
       title: Узнает настоящую цену
       body: Даром ничего не даётся
@@ -581,10 +576,6 @@
       title: Увидит взрослых по-новому
       body: Со всеми их страхами и ошибками
       tags: [grows_wiser]
-    - id: parents_conflict-finds_friends
-      title: Найдёт, кто выслушает
-      body: Друга или взрослого, которому можно доверять
-      tags: [finds_friends]
     - id: divorce-lets_go
       title: Привыкнет к новой жизни
       body: Она другая, но и в ней есть место радости
@@ -645,14 +636,14 @@
       title: Не пропадёт
       body: Переживёт самое трудное и сбережёт себя
       tags: [endures]
+    - id: poverty-endures
+      title: Переживёт трудные времена
+      body: И не растеряет ни гордости, ни доброты
+      tags: [endures]
     - id: poverty-finds_friends
       title: Найдёт верных друзей
       body: Им всё равно, сколько у кого в кармане
       tags: [finds_friends]
-    - id: poverty-finds_path
-      title: Встанет на ноги
-      body: Найдёт дело, которое откроет дорогу
-      tags: [finds_path]
     - id: poverty-grows_wiser
       title: Поймёт, что чего стоит
       body: Что решают деньги и чего они не решают
@@ -685,10 +676,10 @@
       title: Останется человеком
       body: Пройдёт через всё и не ожесточится
       tags: [endures]
-    - id: war-finds_home
-      title: Доберётся до дома
-      body: Прежнего или нового
-      tags: [finds_home]
+    - id: war-saves_others
+      title: Сбережёт чью-то жизнь
+      body: Поможет тем, кому ещё тяжелее
+      tags: [saves_others]
     - id: war-stands_ground
       title: Не покорится
       body: Будет сопротивляться, как сумеет
@@ -705,6 +696,10 @@
       title: Не даст себя сломать
       body: Отнять можно многое, но не всё
       tags: [endures]
+    - id: injustice_repression-finds_friends
+      title: Найдёт соратников
+      body: Вместе они уже сила
+      tags: [finds_friends]
     - id: survival-endures
       title: Выстоит
       body: Час за часом и шаг за шагом
@@ -713,10 +708,10 @@
       title: Вытащит остальных
       body: И никого не бросит по дороге
       tags: [saves_others]
-    - id: survival-finds_friends
-      title: Найдёт надёжного напарника
-      body: В беде быстро видно, кто есть кто
-      tags: [finds_friends]
+    - id: survival-finds_home
+      title: Окажется дома
+      body: Там, где наконец можно выдохнуть
+      tags: [finds_home]
     - id: survival-learns_truth
       title: Разгадает, что происходит
       body: Понять ловушку — значит найти выход
