@@ -47,7 +47,9 @@ function balanceQuotationMarks(text: string): string {
   const unopenedCount = -Math.min(0, ...depths);
   const unclosedCount = (depths.at(-1) ?? 0) + unopenedCount;
   // In Russian a period follows the closing mark.
-  return '«'.repeat(unopenedCount) + text.replace(/\.?$/, (period) => '»'.repeat(unclosedCount) + period);
+  return (
+    '«'.repeat(unopenedCount) + text.replace(/((?<!\.)\.)?$/, (period) => '»'.repeat(unclosedCount) + period)
+  );
 }
 
 function removeEnclosingQuotationMarks(text: string): string {

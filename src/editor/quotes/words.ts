@@ -1,4 +1,5 @@
-export const WORD_PATTERN = /[\p{L}\d][\p{L}\p{M}\d]*/gu;
+// The length is bounded because an endless run of letters overflows the regular expression engine's stack.
+export const WORD_PATTERN = /[\p{L}\d][\p{L}\p{M}\d]{0,99}/gu;
 
 // Scanning and stress marking put these letters in place of the Cyrillic ones at the same index.
 const LOOKALIKE_LETTERS = 'abcehkmoptxyáàéèëóòýёѐѝ';

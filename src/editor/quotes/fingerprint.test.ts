@@ -1,0 +1,42 @@
+import { createHash } from 'node:crypto';
+import { indexText } from '../../../test/quotes/ebookFiles';
+import { createFingerprint, findByFingerprint } from './fingerprint';
+
+const PASSAGE = 'Ёж — не робот. Он кого-то ждёт.';
+const findPassage = (text) => findByFingerprint(indexText(text), createFingerprint(PASSAGE))?.text;
+
+// Every file in content/passages depends on this definition.
+test('a fingerprint is the length and the SHA-256 of the normalized letters', () => {
+  expect(createFingerprint('Ёж — мой, 2!')).toEqual({
+    letters: 6,
+    sha256: createHash('sha256').update('ежмой2').digest('hex'),
+  });
+});
+
+test.each([
+  ['other dashes', 'Ёж--не робот. Он кого-то ждёт.', PASSAGE],
+  ['hard wraps', 'Ёж - не\r\nробот. Он кого-\r\nто ждёт.', PASSAGE],
+  ['decomposed letters', PASSAGE.normalize('NFD'), PASSAGE],
+  ['Latin look-alikes', 'Ёж — н\u0065 \u0070обот. \u004fн кого-то ждёт.', PASSAGE],
+  ['a note reference', 'Ёж[7] — не робот. Он кого-то ждёт.', PASSAGE],
+  ['е for ё', 'Еж — не робот. Он кого-то ждет.', 'Еж — не робот. Он кого-то ждет.'],
+  ['a stress mark', 'Ёж — не ро\u0301бот. Он кого-то ждёт.', 'Ёж — не ро\u0301бот. Он кого-то ждёт.'],
+])('finds the passage in a text with %s', (_, text, expected) => {
+  expect(findPassage(`Утро. ${text} Вечер.`)).toBe(expected);
+});
+
+test('finds a passage that is the whole text', () => {
+  expect(findPassage(PASSAGE)).toBe(PASSAGE);
+});
+
+test('finds a speech that follows a stage direction', () => {
+  expect(findPassage(`Винтик\n(тихо)\n${PASSAGE}`)).toBe(PASSAGE);
+});
+
+test.each([
+  ['one letter differs', 'Ёж — не хобот. Он кого-то ждёт.'],
+  ['the last sentence continues', 'Ёж — не робот. Он кого-то ждёт у реки.'],
+  ['the first sentence starts earlier', 'Наш Ёж — не робот. Он кого-то ждёт.'],
+])('finds nothing when %s', (_, text) => {
+  expect(findPassage(text)).toBeUndefined();
+});

@@ -1,0 +1,234 @@
+import { once } from 'node:events';
+import { rmSync } from 'node:fs';
+import { createServer } from 'node:http';
+import path from 'node:path';
+import { upsertRows } from '../../src/editor/database/upsertRows';
+import { createFingerprint } from '../../src/editor/quotes/fingerprint';
+import { loadStarterQuotes } from '../../src/editor/quotes/loadStarterQuotes';
+import { countMissingStarterQuotes } from '../../src/editor/quotes/missingPassages';
+import { writePassageFile } from '../../src/editor/quotes/passageFiles';
+import { createTestDatabase } from '../support/postgres';
+import { createSyntheticStarterCatalog } from '../support/postgresSeed';
+import { createTemporaryDirectory, encodeWindows1251 } from './ebookFiles';
+
+const PASSAGE = 'Робот ждал — и никто не шёл…';
+const SECOND_PASSAGE = 'Настал вечер.';
+const TEXT = `Настало утро. Робот ждал -- и никто не шёл... ${SECOND_PASSAGE}`;
+const VERSE = 'Робот ждал —\nИ никто не шёл.';
+
+const catalog = createSyntheticStarterCatalog();
+const { directory, writeFile } = createTemporaryDirectory();
+const handlerByPath = new Map();
+const requestedPaths = [];
+const server = createServer((request, response) => {
+  requestedPaths.push(request.url);
+  handlerByPath.get(request.url)(response);
+});
+let database;
+
+/** Writes the passage file of «Книга N» and serves its text. */
+function addWork(
+  bookNumber,
+  { body = TEXT, handleRequest = (response) => response.end(body), texts = [PASSAGE], ...fields } = {},
+) {
+  handlerByPath.set(`/${bookNumber}`, handleRequest);
+  const tags = catalog.books[bookNumber - 1].tags.slice(0, 1);
+  writePassageFile(directory, `synthetic-${bookNumber}`, {
+    url: `http://127.0.0.1:${server.address().port}/${bookNumber}`,
+    encoding: 'utf-8',
+    format: 'text',
+    edition: 'Тестовое издание',
+    passages: texts.map((text) => ({ tags, chapter: 'Глава 1', ...createFingerprint(text) })),
+    ...fields,
+  });
+}
+
+const loadQuotes = (options = {}) =>
+  loadStarterQuotes(database.url, { contentDirectory: directory, ...options });
+const listVerbatimQuotes = async () =>
+  (
+    await database.query(
+      "SELECT text, tags, source, is_default FROM quotes WHERE kind = 'verbatim' ORDER BY is_default DESC",
+    )
+  ).rows;
+const getVersion = async () => (await database.query('TABLE catalog_meta')).rows[0].version;
+
+beforeAll(async () => {
+  database = await createTestDatabase({ seed: catalog });
+  await once(server.listen(0, '127.0.0.1'), 'listening');
+});
+afterEach(async () => {
+  requestedPaths.length = 0;
+  rmSync(path.join(directory, 'passages'), { recursive: true });
+  await database.query('DELETE FROM books');
+  await upsertRows(database, 'books', catalog.books);
+  await upsertRows(database, 'quotes', catalog.quotes);
+  await database.query('UPDATE catalog_meta SET version = version + 1');
+});
+afterAll(async () => {
+  server.close().closeAllConnections();
+  await database.drop();
+});
+
+test('stores passages with tags and source, the first as the default', async () => {
+  addWork(1, { texts: [PASSAGE, SECOND_PASSAGE] });
+  await loadQuotes();
+  const fields = { tags: ['problem_1'], source: 'Глава 1. Тестовое издание' };
+  expect(await listVerbatimQuotes()).toEqual([
+    { ...fields, text: PASSAGE, is_default: true },
+    { ...fields, text: SECOND_PASSAGE, is_default: false },
+  ]);
+});
+
+test.each([
+  ['windows-1251 text', { encoding: 'windows-1251', body: encodeWindows1251(TEXT) }, PASSAGE],
+  [
+    'TEI prose',
+    {
+      format: 'tei',
+      body: '<TEI><sp><speaker>Винтик</speaker><p><stage>(тихо)</stage>. Робот<note>Сноска.</note> ждал – и\n  никто не шёл... <stage>(Уходит.)</stage></p></sp></TEI>',
+    },
+    PASSAGE,
+  ],
+  [
+    'TEI verse',
+    {
+      format: 'tei',
+      body: '<TEI><sp><speaker>Винтик</speaker><l>Робот ждал –</l><l>И никто не шёл.</l></sp></TEI>',
+    },
+    VERSE,
+  ],
+  [
+    'tagged text',
+    { format: 'tagged-text', body: '<h1>I</h1>\n<i>Робот</i>[* Сноска.] ждал —<delimiter>И никто не шёл.' },
+    VERSE,
+  ],
+])('downloads %s', async (_, work, expectedText) => {
+  addWork(1, work);
+  await loadQuotes();
+  expect(await listVerbatimQuotes()).toMatchObject([{ text: expectedText }]);
+});
+
+test('reads a directory instead of downloading', async () => {
+  addWork(1, { format: 'tei', encoding: 'windows-1251' });
+  writeFile('synthetic-1.txt', TEXT);
+  expect(await loadQuotes({ textsDirectory: directory })).toMatchObject({ storedCount: 1 });
+  expect(requestedPaths).toEqual([]);
+});
+
+test('reports progress for each book', async () => {
+  addWork(1);
+  addWork(2, { body: 'Другой текст.' });
+  const lines = [];
+  await loadQuotes({ onProgress: (line) => lines.push(line) });
+  expect(lines).toEqual(['[1/2] Автор 1, «Книга 1»: 1 из 1', '[2/2] Автор 2, «Книга 2»: 0 из 1']);
+});
+
+test('counts the passages that are still missing', async () => {
+  addWork(1, { texts: [PASSAGE, 'Этого в тексте нет.'] });
+  expect(await countMissingStarterQuotes(database.url, directory)).toBe(2);
+  await loadQuotes();
+  expect(await countMissingStarterQuotes(database.url, directory)).toBe(1);
+});
+
+describe('failures', () => {
+  test.each([
+    [
+      'changed words',
+      (response) => response.end(TEXT.replace('ждал', 'спал')),
+      'problem_1, Глава 1) не найден',
+    ],
+    ['an HTTP error', (response) => response.writeHead(404).end(TEXT), 'ошибкой 404'],
+    ['a dropped connection', (response) => response.destroy(), 'нет связи'],
+    ['a stalled body', (response) => response.write(TEXT), 'не ответил вовремя'],
+    ['an oversized body', (response) => response.end(Buffer.alloc(51 * 2 ** 20)), '50 МБ'],
+  ])('names a book with %s and loads the next one', async (_, handleRequest, expectedMessage) => {
+    addWork(1, { handleRequest });
+    addWork(2);
+    const { failures } = await loadQuotes({ downloadTimeoutMs: 4000 });
+    expect(failures).toEqual([
+      { subject: 'Автор 1, «Книга 1»', text: expect.stringContaining(expectedMessage) },
+    ]);
+    expect(await listVerbatimQuotes()).toMatchObject([{ tags: ['problem_2'] }]);
+  });
+
+  test('stops downloading after three consecutive network errors', async () => {
+    for (const bookNumber of [1, 2, 3, 4, 5])
+      addWork(bookNumber, { handleRequest: (response) => response.destroy() });
+    const { failures } = await loadQuotes();
+    expect(requestedPaths).toEqual(['/1', '/2', '/3']);
+    expect(failures.at(-1).subject).toBe('Остальные книги (2)');
+  });
+});
+
+describe('a second run', () => {
+  test('downloads only what the first run missed', async () => {
+    addWork(1);
+    addWork(2, { body: '' });
+    await loadQuotes();
+    addWork(2);
+    expect(await loadQuotes()).toMatchObject({ storedCount: 1, failures: [] });
+    expect(requestedPaths).toEqual(['/1', '/2', '/2']);
+  });
+
+  test.each([
+    ['an edited quote', "UPDATE quotes SET text = 'Правка.', source = 'М., 1990' WHERE kind = 'verbatim'"],
+    ['a deletion', "DELETE FROM quotes WHERE kind = 'verbatim'"],
+  ])('preserves %s', async (_, sql) => {
+    addWork(1);
+    await loadQuotes();
+    await database.query(sql);
+    const expectedQuotes = await listVerbatimQuotes();
+    await loadQuotes();
+    expect(await listVerbatimQuotes()).toEqual(expectedQuotes);
+  });
+
+  test("preserves an editor's choice of default when it adds a passage", async () => {
+    addWork(1);
+    await loadQuotes();
+    await database.query("UPDATE quotes SET is_default = (kind = 'retelling')");
+    addWork(1, { texts: [PASSAGE, SECOND_PASSAGE] });
+    await loadQuotes();
+    expect(await listVerbatimQuotes()).toMatchObject([{ is_default: false }, { is_default: false }]);
+  });
+
+  test('stores no duplicate when it is concurrent with the first', async () => {
+    addWork(1);
+    await Promise.all([loadQuotes(), loadQuotes()]);
+    expect(await listVerbatimQuotes()).toHaveLength(1);
+  });
+});
+
+test.each([
+  ['deleted the book', "DELETE FROM books WHERE title = 'Книга 1'"],
+  ['removed the problem', "UPDATE books SET tags = array_remove(tags, 'problem_1')"],
+  ['added the same words', `INSERT INTO quotes (book_id, text) SELECT id, '${PASSAGE}' FROM books`],
+])('skips a passage after an editor has %s', async (_, sql) => {
+  addWork(1);
+  await database.query(sql);
+  expect(await loadQuotes()).toMatchObject({ storedCount: 0, failures: [] });
+});
+
+describe('publishing', () => {
+  test('publishes the loaded quotes once', async () => {
+    addWork(1);
+    const version = await getVersion();
+    await loadQuotes();
+    await loadQuotes();
+    expect(await getVersion()).toBe(version + 1);
+  });
+
+  test.each([
+    ['release a pending edit', "UPDATE books SET annotation = 'Черновик.' WHERE title = 'Книга 2'"],
+    [
+      'withdraw a review',
+      "UPDATE books SET reviewed_by = 'Редактор'; UPDATE catalog_meta SET version = version + 1",
+    ],
+  ])('does not publish when that would %s', async (_, sql) => {
+    addWork(1);
+    await database.query(sql);
+    const version = await getVersion();
+    expect(await loadQuotes()).toMatchObject({ storedCount: 1, isPublished: false });
+    expect(await getVersion()).toBe(version);
+  });
+});
