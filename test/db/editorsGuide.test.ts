@@ -15,7 +15,7 @@ const directory = useTemporaryDirectory();
 async function prepareExamples() {
   await database.query(`
     UPDATE tags SET title = 'Приключения' WHERE id = 'genre_1';
-    UPDATE tags SET title = 'Дружба' WHERE id = 'problem_1';
+    UPDATE tags SET title = 'Испытание дружбы' WHERE id = 'problem_1';
     UPDATE options SET title = 'На новом месте' WHERE title = 'Ситуация 1'`);
   const tableRows = Array.from(GUIDE.matchAll(/^\| (.+?) +\| (.+?) +\|$/gm), (match) => match.slice(1));
   await writeCsvRows(directory.resolvePath('новые.csv'), [Object.fromEntries(tableRows.slice(2))]);

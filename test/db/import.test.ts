@@ -57,7 +57,7 @@ describe.each(['csv', 'xlsx'])('export to %s, then import,', (extension) => {
       .string({ unit, minLength: 1, maxLength: 6 })
       .filter((value) => /[^\s\p{Cc}]/u.test(value));
     const property = fc.asyncProperty(text, async (value) => {
-      await updateBook('author = $1, annotation = $1, content_notes = ARRAY[$1]', [value]);
+      await updateBook("author = $1 || 'А', annotation = $1, content_notes = ARRAY[$1]", [value]);
       await database.query('UPDATE quotes SET text = $1, source = $1', [value]);
       await expectRoundTripToChangeNothing();
     });

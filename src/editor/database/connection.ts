@@ -28,6 +28,8 @@ export async function withClient<Result>(
   // A lost connection also rejects the current or next query, which reports it.
   client.on('error', () => undefined);
   try {
+    // Compiling the report views takes longer than running them.
+    await client.query('SET jit = off');
     return await callback(client);
   } finally {
     await client.end();

@@ -15,8 +15,8 @@ async function readContent(content, fileName = 'list.csv') {
   return readBookRows(directory.resolvePath(fileName));
 }
 
-async function createWorkbook(sheets) {
-  return Buffer.from(await writeExcelFile(sheets).toArrayBuffer());
+async function createWorkbook(sheets, features = []) {
+  return Buffer.from(await writeExcelFile(sheets, {}, { features }).toArrayBuffer());
 }
 
 async function readWorkbook(sheets) {
@@ -101,6 +101,20 @@ describe('XLSX', () => {
     expect(rows[0].problems).toEqual([
       { header: 'Возраст от', message: expect.stringContaining('в ячейке дата') },
     ]);
+  });
+
+  test('reports a formula error instead of reading an empty cell', async () => {
+    const transform = (xml) => xml.replace(/<c r="C2".*?<\/c>/, '<c r="C2" t="e"><v>#N/A</v></c>');
+    const errorCellFeature = { files: { transform: { 'xl/worksheets/sheet{id}.xml': { transform } } } };
+    const workbook = await createWorkbook(
+      [
+        [...HEADERS, 'Год'],
+        ['А', 'Б', 2000],
+      ],
+      [errorCellFeature],
+    );
+    const { rows } = await readContent(workbook, 'list.xlsx');
+    expect(rows[0].problems).toEqual([{ header: 'Год', message: 'в ячейке ошибка формулы' }]);
   });
 
   test('refuses a cell beyond the row limit', async () => {

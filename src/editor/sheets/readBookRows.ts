@@ -11,7 +11,7 @@ import { readXlsx } from './readXlsx';
 import type { Worksheet, WorksheetRow } from './worksheet';
 
 const AGE_RANGE = /^(?:от|с)?\s*(\d+)\s*(?:[-–—]|до)\s*(\d+)\s*(?:лет)?$/i;
-const FORMULA_ERROR = /^#(?:[A-ZА-Я/0]+[!?]|Н\/Д|N\/A)$/;
+const FORMULA_ERROR = /^#(?:ИМЯ|ЗНАЧ|ССЫЛКА|ЧИСЛО|ДЕЛ\/0|Н\/Д|NAME|VALUE|REF|NUM|DIV\/0|N\/A|ERROR)[!?]?$/;
 
 export interface BookRow {
   worksheetLabel: string;
@@ -31,7 +31,7 @@ export interface BookRows {
 function findValueProblem(value: string | Date): string | undefined {
   if (value instanceof Date) return 'в ячейке дата. Задайте ей текстовый формат и впишите значение заново';
   if (value.length > MAX_CELL_LENGTH) return `в ячейке больше ${MAX_CELL_LENGTH} знаков`;
-  return FORMULA_ERROR.test(value) ? `в ячейке ошибка формулы ${value}` : undefined;
+  return FORMULA_ERROR.test(value) ? 'в ячейке ошибка формулы' : undefined;
 }
 
 /** Moves the upper end of «12–15» to its own column. */
