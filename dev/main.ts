@@ -4,6 +4,7 @@ import { createServer } from 'vite';
 import { number, object, string } from 'yup';
 import { migrateDatabase } from '../src/editor/database/migrateDatabase';
 import { seedDatabase } from '../src/editor/database/seedDatabase';
+import { countMissingStarterQuotes } from '../src/editor/quotes/missingPassages';
 import { readStarterCatalog } from '../src/editor/starter/readStarterCatalog';
 import { readSettings } from '../src/server/settings';
 import { startServer } from '../src/server/startServer';
@@ -38,6 +39,12 @@ async function prepareDatabase(databaseUrl: string): Promise<void> {
   }
   await migrateDatabase(databaseUrl);
   if (await seedDatabase(databaseUrl, readStarterCatalog())) console.log('Published the starter collection.');
+  const missingQuoteCount = await countMissingStarterQuotes(databaseUrl);
+  if (missingQuoteCount > 0) {
+    console.log(
+      `To add ${missingQuoteCount} quotes from public-domain books: npm run catalog -- quotes load`,
+    );
+  }
 }
 
 async function startBackend(): Promise<string> {

@@ -1,23 +1,41 @@
 import type { Locator, Page } from '@playwright/test';
 
+function createPrefixPattern(prefix: string): RegExp {
+  return new RegExp(`^${prefix.replace(/[$()*+.?[\\\]^{|}]/g, '\\$&')}`);
+}
+
+/** Reads each element's text without the soft hyphens and no-break spaces that the app adds. */
+export async function readTexts(locator: Locator): Promise<string[]> {
+  const texts = await locator.allInnerTexts();
+  return texts.map((text) => text.replaceAll('\u00AD', '').replaceAll('\u00A0—', ' —'));
+}
+
 /** Drives the preview as a reader does, through visible Russian text. */
 export class AppPage {
   /** The screen on top. Covered screens stay mounted. */
   readonly screen: Locator;
   /** The cards of Result, Reading list or History. */
   readonly cards: Locator;
+  readonly title: Locator;
+  readonly snackbar: Locator;
+  readonly dialog: Locator;
 
   constructor(
     readonly page: Page,
     private readonly previewUrl: string,
-    private readonly serverUrl: string,
+    /** Overrides the address that the preview was started with. */
+    private readonly serverUrl?: string,
   ) {
     this.screen = page.locator('.screen:not([inert])');
     this.cards = this.screen.getByRole('article');
+    this.title = this.screen.getByRole('heading', { level: 1 });
+    this.snackbar = this.screen.getByRole('alert');
+    this.dialog = page.getByRole('dialog');
   }
 
   async launch({ fontScale = 1 } = {}) {
-    await this.page.goto(`${this.previewUrl}?server=${this.serverUrl}&fontScale=${fontScale}`);
+    const serverParameter = this.serverUrl ? `&server=${this.serverUrl}` : '';
+    await this.page.goto(`${this.previewUrl}?fontScale=${fontScale}${serverParameter}`);
   }
 
   async waitForHome() {
@@ -29,8 +47,16 @@ export class AppPage {
     await this.waitForHome();
   }
 
+  /** The app ignores taps and keys for a moment after each action. */
+  async waitForInputUnlock() {
+    await this.screen.getByTestId('input-lock').waitFor({ state: 'detached' });
+  }
+
+  /** A string matches the start of the name, because a name may end with any book's title. */
   getButton(name: string | RegExp, container = this.screen) {
-    return container.getByRole('button', { name });
+    return container.getByRole('button', {
+      name: typeof name === 'string' ? createPrefixPattern(name) : name,
+    });
   }
 
   async tapButton(name: string | RegExp, container = this.screen) {
@@ -38,7 +64,7 @@ export class AppPage {
   }
 
   async tapDialogButton(name: string) {
-    await this.tapButton(name, this.page.getByRole('dialog'));
+    await this.tapButton(name, this.dialog);
   }
 
   async selectTab(name: 'Главная' | 'Мои книги' | 'История') {
@@ -55,7 +81,7 @@ export class AppPage {
   async relaunchAndSync() {
     await this.openHome();
     await this.tapButton('Обновить коллекцию');
-    await this.screen.getByRole('alert').waitFor();
+    await this.snackbar.waitFor();
   }
 
   async waitForStep(stepNumber: number) {
@@ -65,11 +91,12 @@ export class AppPage {
   /** Taps the card with this title, or at this index, and returns its title. */
   async chooseOption(stepNumber: number, choice: string | number = 0) {
     await this.waitForStep(stepNumber);
+    const options = this.screen.getByRole('radiogroup');
     const title =
       typeof choice === 'number'
-        ? this.screen.getByTestId('radio-title').nth(choice)
-        : this.screen.getByText(choice, { exact: true });
-    const titleText = await title.innerText();
+        ? options.getByTestId('radio-title').nth(choice)
+        : options.getByText(choice, { exact: true });
+    const [titleText] = await readTexts(title);
     await title.click();
     return titleText;
   }
@@ -89,11 +116,28 @@ export class AppPage {
 
   async getResultTitles() {
     await this.getButton('Пройти заново').waitFor();
-    return this.cards.getByRole('heading').allInnerTexts();
+    return readTexts(this.cards.getByRole('heading'));
   }
 
   async saveCard(index: number) {
     await this.tapButton('Сохранить', this.cards.nth(index));
     await this.getButton('Сохранено', this.cards.nth(index)).waitFor();
+  }
+
+  /** Saves every book of the open result and returns the titles. */
+  async saveAllCards() {
+    const titles = await this.getResultTitles();
+    for (const index of titles.keys()) await this.saveCard(index);
+    return titles;
+  }
+
+  async openBookDetails(cardIndex = 0) {
+    await this.tapButton('Подробнее', this.cards.nth(cardIndex));
+    await this.getButton('Поделиться').waitFor();
+  }
+
+  async leaveResultForTab(name: 'Мои книги' | 'История') {
+    await this.tapButton('На главную');
+    await this.selectTab(name);
   }
 }
