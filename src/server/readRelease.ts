@@ -45,6 +45,10 @@ async function readTables(client: ClientBase, meta: CatalogMeta): Promise<Releas
   for (const tableName of TABLE_NAMES) {
     pagesByTable[tableName] = await readPages(client, tableName);
   }
+  // Publishing refuses an empty catalog, so this is a restore that has not loaded the rows yet.
+  if (pagesByTable.books[0]?.rowRanges.length === 0) {
+    throw new Error(`current_release_rows has no books for version ${meta.version}`);
+  }
   return { id: getReleaseId(meta), meta, pagesByTable, pageCount: Object.values(pagesByTable).flat().length };
 }
 

@@ -26,6 +26,8 @@ export async function watchReleases(databaseUrl: string, logger: Logger): Promis
     max: 1,
     connectionTimeoutMillis: DATABASE_TIMEOUT_MS,
     query_timeout: DATABASE_TIMEOUT_MS,
+    // A stalled connection never finishes closing, and must not keep the stopped process alive.
+    allowExitOnIdle: true,
   });
   // A lost connection is an 'error' event of the pool while idle, and of the client while checked out.
   pool.on('error', recordFailure);
