@@ -779,7 +779,7 @@
   situations: [past_era, school_life]
   endings: [finds_path, stands_ground]
   topics: [art_music, books_writing]
-  content_notes: [принуждение к браку]
+  content_notes: [принуждение к браку, побои в семье]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
