@@ -60,7 +60,7 @@ export async function computeResult(
     routeId: route?.id ?? null,
     weights: getWeights(choices, route),
   };
-  const candidates = recommend(catalog.bookIndex, await buildRequest(executor, header));
+  const candidates = recommend(await catalog.loadBookIndex(executor), await buildRequest(executor, header));
   return { ...header, picks: await loadPicks(executor, catalog, header, candidates) };
 }
 
@@ -74,7 +74,7 @@ export async function replacePick(
   const books = result.picks.map((pick) => pick.book);
   const replacedIndex = books.findIndex((book) => book.id === bookId);
   const candidate = findReplacement(
-    catalog.bookIndex,
+    await catalog.loadBookIndex(executor),
     await buildRequest(executor, result),
     books,
     replacedIndex,

@@ -13,6 +13,8 @@ export function createLaunchController({
   database,
   feedback,
   navigator,
+  queries,
+  queryClient,
   refreshQueries,
   syncCatalog,
 }: Services) {
@@ -20,7 +22,7 @@ export function createLaunchController({
 
   async function syncCachedCatalog(): Promise<'updated' | 'unchanged' | 'failed'> {
     const outcome = await syncCatalog();
-    if (outcome.status === 'updated') refreshQueries();
+    if (outcome.status === 'updated') void refreshQueries();
     return 'error' in outcome ? 'failed' : outcome.status;
   }
 
@@ -38,12 +40,22 @@ export function createLaunchController({
     else navigator.showTabs();
   }
 
+  /** Lets Home render once, with its data, instead of once for each query. Home reports a failed one. */
+  async function prefetchHomeQueries(): Promise<void> {
+    await Promise.allSettled([
+      queryClient.query(queries.readerAge),
+      queryClient.query(queries.savedBookCount),
+      queryClient.query(queries.lastResult),
+    ]);
+  }
+
   async function launchApp(showLaunchScreen?: () => void): Promise<void> {
     const activeCatalog = await getActiveCatalog(database).catch(() => 'unreadable' as const);
     if (activeCatalog === 'unreadable') {
       store.setState({ status: 'storageFailed' });
       showLaunchScreen?.();
     } else if (activeCatalog) {
+      await prefetchHomeQueries();
       navigator.showTabs();
       await syncInBackground();
     } else {

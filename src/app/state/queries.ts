@@ -1,4 +1,4 @@
-import { infiniteQueryOptions, keepPreviousData, queryOptions } from '@tanstack/react-query';
+import { infiniteQueryOptions, keepPreviousData, queryOptions, type QueryKey } from '@tanstack/react-query';
 import { getActiveCatalog } from '../storage/catalogReads';
 import type { Database } from '../storage/database';
 import { listResults, loadResult } from '../storage/quizResults';
@@ -13,6 +13,14 @@ import {
 
 const SAVED_BOOK_PAGE_SIZE = 50;
 
+/** The first element of a query key: the part of the reader's data that the query reads. */
+export type QueryScope = 'settings' | 'savedBooks' | 'results';
+
+/** Whether `query` loads History or the reading list, which take the longest to load and render. */
+export function isListQuery(query: { queryKey: QueryKey }): boolean {
+  return query.queryKey[1] === 'list';
+}
+
 /** Every read that a screen makes, as options for `useQuery`. */
 export function createQueries(database: Database) {
   async function loadBook(bookId: string, resultId: string | undefined) {
@@ -22,18 +30,24 @@ export function createQueries(database: Database) {
 
   return {
     activeCatalog: queryOptions({ queryKey: ['activeCatalog'], queryFn: () => getActiveCatalog(database) }),
-    readerAge: queryOptions({ queryKey: ['readerAge'], queryFn: () => getReaderAge(database) }),
-    savedBookCount: queryOptions({ queryKey: ['savedBookCount'], queryFn: () => countSavedBooks(database) }),
-    history: queryOptions({ queryKey: ['history'], queryFn: () => listResults(database) }),
+    readerAge: queryOptions({ queryKey: ['settings', 'age'], queryFn: () => getReaderAge(database) }),
+    savedBookCount: queryOptions({
+      queryKey: ['savedBooks', 'count'],
+      queryFn: () => countSavedBooks(database),
+    }),
+    history: queryOptions({ queryKey: ['results', 'list'], queryFn: () => listResults(database) }),
     lastResult: queryOptions({
-      queryKey: ['lastResult'],
+      queryKey: ['results', 'last'],
       queryFn: async () => (await listResults(database, 1))[0] ?? null,
     }),
     getResult: (resultId: string) =>
-      queryOptions({ queryKey: ['result', resultId], queryFn: () => loadResult(database, resultId) }),
+      queryOptions({
+        queryKey: ['results', 'detail', resultId],
+        queryFn: () => loadResult(database, resultId),
+      }),
     getReadingStatus: (bookId: string) =>
       queryOptions({
-        queryKey: ['readingStatus', bookId],
+        queryKey: ['savedBooks', 'status', bookId],
         queryFn: () => getReadingStatus(database, bookId),
       }),
     getBook: (bookId: string, resultId: string | undefined) =>
@@ -46,12 +60,14 @@ export function createQueries(database: Database) {
       }),
     listSavedBooks: (filter: SavedBookFilter) =>
       infiniteQueryOptions({
-        queryKey: ['savedBooks', filter],
+        queryKey: ['savedBooks', 'list', filter],
         queryFn: ({ pageParam }) =>
           listSavedBooks(database, filter, { beforeSequence: pageParam, limit: SAVED_BOOK_PAGE_SIZE }),
         initialPageParam: Number.MAX_SAFE_INTEGER,
         getNextPageParam: (lastPage) => lastPage[SAVED_BOOK_PAGE_SIZE - 1]?.sequence,
         placeholderData: keepPreviousData,
+        // Each keystroke of a search creates a query.
+        gcTime: 0,
       }),
   };
 }

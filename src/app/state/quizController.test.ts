@@ -77,3 +77,20 @@ test('the next quiz uses the synced catalog', async () => {
   await runAndSettle(app.launch.refreshCatalog);
   expect((await takeQuiz()).picks).toEqual([]);
 });
+
+test('the first question does not wait for the book index', async () => {
+  const { app, sqlite, navigator, runAndSettle } = await startTestApp();
+  sqlite.exec(`UPDATE catalog_rows SET json = 'unreadable' WHERE table_name = 'book_profiles'`);
+  await runAndSettle(app.quiz.startQuiz);
+  expect(navigator.openQuiz).toHaveBeenCalled();
+});
+
+test('the last choice loads the book index if its preload failed', async () => {
+  const { sqlite, database, chooseOptions } = await startQuizWithChoices([]);
+  sqlite.exec('ALTER TABLE catalog_rows RENAME TO unavailable_rows');
+  await chooseOptions([hero, situation, problem]);
+  sqlite.exec('ALTER TABLE unavailable_rows RENAME TO catalog_rows');
+  await chooseOptions([ending]);
+  const [result] = await listResults(database);
+  expect(result.picks).toHaveLength(3);
+});

@@ -51,6 +51,8 @@ export function createQuizController(services: Services) {
     const choices = applyChoice(previousChoices, stepIndex, option);
     if (stepIndex < STEP_IDS.length - 1) {
       store.setState({ choices, stepIndex: stepIndex + 1 });
+      // Preloads while the reader reads the next question. After a failure, the last choice loads it again.
+      catalog.loadBookIndex(database).catch(() => undefined);
       return;
     }
     store.setState({ choices, status: 'computingResult' });
@@ -78,7 +80,7 @@ export function createQuizController(services: Services) {
     chooseOption: (option: Option) => feedback.runAction(() => submitChoice(option)),
     chooseAge: (age: ReaderAge) =>
       feedback.runAction(async () => {
-        await commitChange((transaction) => setReaderAge(transaction, age));
+        await commitChange(['settings'], (transaction) => setReaderAge(transaction, age));
         store.setState({ isAgeRequired: false });
       }),
     requestQuit: () => feedback.runAction(() => store.setState({ status: 'confirmingQuit' })),

@@ -7,12 +7,12 @@ export function createReaderActions({ commitChange, feedback, navigator }: Servi
   return {
     changeAge: (age: ReaderAge) =>
       feedback.runAction(async () => {
-        await commitChange((transaction) => setReaderAge(transaction, age));
+        await commitChange(['settings'], (transaction) => setReaderAge(transaction, age));
         navigator.pop();
       }),
     eraseAllData: () =>
       feedback.runAction(async () => {
-        await commitChange(deleteReaderData);
+        await commitChange(['settings', 'savedBooks', 'results'], deleteReaderData);
         // New tabs also discard screen state, such as a typed search query.
         navigator.showTabs();
         feedback.showSnackbar(strings.about.erased);

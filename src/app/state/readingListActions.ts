@@ -11,18 +11,24 @@ import type { Services } from './services';
 
 export function createReadingListActions({ commitChange, feedback }: Services) {
   async function removeWithUndo(bookId: string): Promise<void> {
-    const deletedRow = await commitChange((transaction) => deleteSavedBook(transaction, bookId));
+    const deletedRow = await commitChange(['savedBooks'], (transaction) =>
+      deleteSavedBook(transaction, bookId),
+    );
     if (!deletedRow) return;
     feedback.showSnackbar(strings.readingList.removed, () =>
-      commitChange((transaction) => insertSavedBookRow(transaction, deletedRow)),
+      commitChange(['savedBooks'], (transaction) => insertSavedBookRow(transaction, deletedRow)),
     );
   }
 
   return {
     saveBook: (displayedBook: DisplayedBook) =>
-      feedback.runAction(() => commitChange((transaction) => saveBook(transaction, displayedBook))),
+      feedback.runAction(() =>
+        commitChange(['savedBooks'], (transaction) => saveBook(transaction, displayedBook)),
+      ),
     removeBook: (bookId: string) => feedback.runAction(() => removeWithUndo(bookId)),
     setStatus: (bookId: string, status: ReadingStatus) =>
-      feedback.runAction(() => commitChange((transaction) => setReadingStatus(transaction, bookId, status))),
+      feedback.runAction(() =>
+        commitChange(['savedBooks'], (transaction) => setReadingStatus(transaction, bookId, status)),
+      ),
   };
 }

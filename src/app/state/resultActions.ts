@@ -19,7 +19,7 @@ export async function createResult(
   catalog: LoadedCatalog,
   choices: Option[],
 ): Promise<StackRoute> {
-  const result = await services.commitChange(async (transaction) => {
+  const result = await services.commitChange(['results'], async (transaction) => {
     const newResult = await computeResult(transaction, catalog, choices);
     await saveResult(transaction, newResult);
     return newResult;
@@ -33,16 +33,18 @@ export function createResultActions(services: Services) {
   const { catalogCache, commitChange, feedback, navigator } = services;
 
   async function deleteWithUndo(resultId: string | null, message: string): Promise<void> {
-    const deletedRows = await commitChange((transaction) => deleteResults(transaction, resultId));
+    const deletedRows = await commitChange(['results'], (transaction) =>
+      deleteResults(transaction, resultId),
+    );
     feedback.showSnackbar(message, () =>
-      commitChange((transaction) => upsertResultRows(transaction, deletedRows)),
+      commitChange(['results'], (transaction) => upsertResultRows(transaction, deletedRows)),
     );
   }
 
   async function replaceReadPick(result: QuizResult, pick: ResultPick): Promise<void> {
     const bookId = pick.book.id;
     const catalog = await catalogCache.loadActiveCatalog();
-    const previousStatus = await commitChange(async (transaction) => {
+    const previousStatus = await commitChange(['results', 'savedBooks'], async (transaction) => {
       const status = await getReadingStatus(transaction, bookId);
       await saveBook(transaction, pick);
       await setReadingStatus(transaction, bookId, 'read');
@@ -50,7 +52,7 @@ export function createResultActions(services: Services) {
       return status;
     });
     feedback.showSnackbar(strings.result.formatMarkedRead(pick.book.title), () =>
-      commitChange(async (transaction) => {
+      commitChange(['results', 'savedBooks'], async (transaction) => {
         if (previousStatus) await setReadingStatus(transaction, bookId, previousStatus);
         else await deleteSavedBook(transaction, bookId);
         await saveResult(transaction, result);

@@ -4,7 +4,7 @@ import { createCatalogCache } from '../storage/catalogCache';
 import { createDatabase, type SqlExecutor } from '../storage/database';
 import { createCatalogSync } from '../sync/catalogSync';
 import { createFeedback } from './feedback';
-import { createQueries } from './queries';
+import { createQueries, isListQuery, type QueryScope } from './queries';
 
 export type Services = ReturnType<typeof createServices>;
 
@@ -25,15 +25,21 @@ export function createServices(ports: Ports) {
     },
   });
 
-  function refreshQueries(): void {
-    queryClient.removeQueries({ type: 'inactive' });
-    void queryClient.invalidateQueries();
+  /** Reloads the mounted queries that match `queryKey`, or all of them, and drops the unmounted ones. */
+  async function refreshQueries(queryKey?: [QueryScope]): Promise<void> {
+    queryClient.removeQueries({ queryKey, type: 'inactive' });
+    // The lists stay mounted in hidden tabs. They reload last, so that they do not delay the screen on top.
+    await queryClient.invalidateQueries({ queryKey, predicate: (query) => !isListQuery(query) });
+    await queryClient.invalidateQueries({ queryKey, predicate: isListQuery });
   }
 
-  /** Runs `work` in a transaction, then reloads what the mounted screens display. */
-  async function commitChange<Result>(work: (transaction: SqlExecutor) => Promise<Result>): Promise<Result> {
+  /** Runs `work` in a transaction, then reloads what the mounted screens display of `changedScopes`. */
+  async function commitChange<Result>(
+    changedScopes: QueryScope[],
+    work: (transaction: SqlExecutor) => Promise<Result>,
+  ): Promise<Result> {
     const result = await database.runTransaction(work);
-    refreshQueries();
+    for (const scope of changedScopes) void refreshQueries([scope]);
     return result;
   }
 

@@ -1,20 +1,29 @@
 import { createBookIndex, type BookIndex } from '../../domain/bookIndex';
 import type { Option, Step } from '../../domain/catalog';
 import { getActiveCatalog, listCatalogRows } from './catalogReads';
-import type { Database } from './database';
+import type { Database, SqlExecutor } from './database';
 
 /** The part of a catalog that a quiz keeps in memory. Texts stay in SQLite under `id`. */
 export interface LoadedCatalog {
   id: number;
   steps: Step[];
   options: Option[];
-  bookIndex: BookIndex;
+  /** Builds the index on the first call, so that the first question does not wait for it. */
+  loadBookIndex: (executor: SqlExecutor) => Promise<BookIndex>;
 }
 
 export interface CatalogCache {
   loadActiveCatalog: () => Promise<LoadedCatalog>;
   /** A sync retains this catalog's rows, so that a running quiz keeps the catalog that it began with. */
   getLoadedCatalogId: () => number | null;
+}
+
+function createBookIndexLoader(catalogId: number): LoadedCatalog['loadBookIndex'] {
+  let bookIndex: BookIndex | undefined;
+  return async (executor) => {
+    bookIndex ??= createBookIndex((await listCatalogRows(executor, 'book_profiles', catalogId)).flat());
+    return bookIndex;
+  };
 }
 
 export function createCatalogCache(database: Database): CatalogCache {
@@ -31,7 +40,7 @@ export function createCatalogCache(database: Database): CatalogCache {
             id,
             steps: await listCatalogRows(transaction, 'steps', id),
             options: await listCatalogRows(transaction, 'options', id),
-            bookIndex: createBookIndex((await listCatalogRows(transaction, 'book_profiles', id)).flat()),
+            loadBookIndex: createBookIndexLoader(id),
           };
         }
         return loadedCatalog;

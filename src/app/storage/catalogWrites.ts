@@ -5,6 +5,8 @@ import { getSearchText } from '../../domain/text';
 import { ACTIVE_CATALOG_ID, type CatalogInfo, type StoredTableName } from './catalogReads';
 import type { Database, SqlExecutor } from './database';
 
+const DELETE_BATCH_ROW_COUNT = 500;
+
 interface StoredRow {
   table: StoredTableName;
   lookupKey: string;
@@ -71,12 +73,31 @@ export async function activateCatalog(executor: SqlExecutor, catalog: CatalogInf
   );
 }
 
-/** Deletes every catalog except the active one and `retainedCatalogId`. */
-export async function deleteUnusedCatalogs(
+/** Lists every catalog except the active one and `retainedCatalogId`. */
+export async function listUnusedCatalogIds(
   executor: SqlExecutor,
   retainedCatalogId: number | null,
-): Promise<void> {
-  await executor.query(`DELETE FROM catalogs WHERE id IS NOT ? AND id IS NOT ${ACTIVE_CATALOG_ID}`, [
-    retainedCatalogId,
-  ]);
+): Promise<number[]> {
+  const rows = await executor.query<{ id: number }>(
+    `SELECT id FROM catalogs WHERE id IS NOT ? AND id IS NOT ${ACTIVE_CATALOG_ID}`,
+    [retainedCatalogId],
+  );
+  return rows.map((row) => row.id);
+}
+
+/** Deletes in batches, so that a reader's query never waits in the queue behind a whole catalog. */
+export async function deleteCatalog(database: Database, catalogId: number): Promise<void> {
+  const batches = await database.query<{ firstRowId: number; lastRowId: number }>(
+    `SELECT min(rowid) AS firstRowId, max(rowid) AS lastRowId FROM catalog_rows
+     WHERE catalog_id = ? GROUP BY rowid / ${DELETE_BATCH_ROW_COUNT}`,
+    [catalogId],
+  );
+  for (const { firstRowId, lastRowId } of batches) {
+    // NOT INDEXED selects the rowid range instead of scanning the catalog's index for each batch.
+    await database.query(
+      'DELETE FROM catalog_rows NOT INDEXED WHERE catalog_id = ? AND rowid BETWEEN ? AND ?',
+      [catalogId, firstRowId, lastRowId],
+    );
+  }
+  await database.query('DELETE FROM catalogs WHERE id = ?', [catalogId]);
 }

@@ -52,7 +52,8 @@ describe('a database of format 1', () => {
   });
 
   test('can rank its books', async () => {
-    expect((await createCatalogCache(database).loadActiveCatalog()).bookIndex.books).toHaveLength(3);
+    const { loadBookIndex } = await createCatalogCache(database).loadActiveCatalog();
+    expect((await loadBookIndex(database)).books).toHaveLength(3);
   });
 
   test('keeps the age', async () => {

@@ -6,7 +6,7 @@ import { findCatalogRows } from './catalogReads';
 import { queryJson, type SqlExecutor } from './database';
 import type { DisplayedBook } from './savedBooks';
 
-const MAX_RESULT_COUNT = 50;
+export const MAX_RESULT_COUNT = 50;
 
 export interface ResultPick extends DisplayedBook {
   score: number;

@@ -2,7 +2,7 @@ import type { Book, Quote } from '../../domain/catalog';
 import { selectQuote } from '../../domain/selectQuote';
 import { getSearchTerms, getSearchText } from '../../domain/text';
 import { ACTIVE_CATALOG_ID, findCatalogRows } from './catalogReads';
-import type { SqlExecutor } from './database';
+import { queryJson, type SqlExecutor } from './database';
 
 export type ReadingStatus = 'to_read' | 'read';
 
@@ -99,10 +99,12 @@ export async function countSavedBooks(executor: SqlExecutor): Promise<number> {
 }
 
 export async function getReadBookIds(executor: SqlExecutor): Promise<Set<string>> {
-  const rows = await executor.query<{ book_id: string }>(
-    `SELECT book_id FROM saved_books WHERE status = 'read'`,
+  // One aggregated row, because the driver creates an object for each row.
+  const [bookIds] = await queryJson<string[]>(
+    executor,
+    `SELECT json_group_array(book_id) AS json FROM saved_books WHERE status = 'read'`,
   );
-  return new Set(rows.map((row) => row.book_id));
+  return new Set(bookIds);
 }
 
 /** Lists one page, newest first. The next page starts before the last book's `sequence`. */

@@ -85,3 +85,14 @@ test.each([
   expect((await syncCatalog()).status).toBe('downloadFailed');
   expect(await readCatalog()).toEqual(storedCatalog);
 });
+
+test('a replaced catalog of several batches is deleted, and the new one stays whole', async () => {
+  const { syncCatalog, loadFixture, database, readCatalog } = await createSyncedDevice();
+  const catalogs = [6, 7].map((version) => createCatalogFixture({ version, bookCount: 600 }));
+  for (const catalog of catalogs) {
+    loadFixture.mockResolvedValue(catalog);
+    await syncCatalog();
+  }
+  expect(await database.query('SELECT DISTINCT catalog_id FROM catalog_rows')).toHaveLength(1);
+  expect(await readCatalog()).toEqual(catalogs[1]);
+});

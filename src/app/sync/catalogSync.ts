@@ -2,9 +2,10 @@ import type { CatalogMeta } from '../../domain/catalog';
 import type { CatalogSource } from '../ports';
 import type { CatalogCache } from '../storage/catalogCache';
 import { getActiveCatalog, type CatalogInfo } from '../storage/catalogReads';
-import { activateCatalog, deleteUnusedCatalogs } from '../storage/catalogWrites';
+import { activateCatalog, deleteCatalog, listUnusedCatalogIds } from '../storage/catalogWrites';
 import { StorageError, type Database } from '../storage/database';
 import { downloadCatalog, ReleaseChangedError } from './downloadCatalog';
+import { sleep } from './sleep';
 
 /** The delays span the second that server processes may take to agree on a new release. */
 const RETRY_DELAYS_MS = [0, 300, 1000];
@@ -25,10 +26,11 @@ export function createCatalogSync(
 ): () => Promise<SyncOutcome> {
   let runningSync: Promise<SyncOutcome> | undefined;
 
-  function freeCatalogStorage(): Promise<void> {
-    return database.runTransaction((transaction) =>
-      deleteUnusedCatalogs(transaction, catalogCache.getLoadedCatalogId()),
+  async function freeCatalogStorage(): Promise<void> {
+    const catalogIds = await database.runTransaction((transaction) =>
+      listUnusedCatalogIds(transaction, catalogCache.getLoadedCatalogId()),
     );
+    for (const catalogId of catalogIds) await deleteCatalog(database, catalogId);
   }
 
   async function attemptSync(): Promise<SyncOutcome> {
@@ -48,7 +50,7 @@ export function createCatalogSync(
     let outcome = await attemptSync();
     for (const delayMs of RETRY_DELAYS_MS) {
       if (!(outcome.status === 'downloadFailed' && outcome.error instanceof ReleaseChangedError)) break;
-      await new Promise<void>((resolve) => setTimeout(resolve, delayMs));
+      await sleep(delayMs);
       outcome = await attemptSync();
     }
     // A failed cleanup loses no data and does not change the outcome; the next sync repeats it.

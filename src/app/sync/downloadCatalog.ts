@@ -13,10 +13,12 @@ import type { CatalogSource } from '../ports';
 import type { CatalogInfo } from '../storage/catalogReads';
 import { createStagedCatalog, insertCatalogRows } from '../storage/catalogWrites';
 import type { Database } from '../storage/database';
+import { sleep } from './sleep';
 
-/** Validation yields the JavaScript thread after this long, by awaiting the batch's write. */
-const BATCH_DURATION_MS = 12;
-const MAX_BATCH_ROW_COUNT = 250;
+/** Validation yields the JavaScript thread after this long. */
+const TIME_SLICE_MS = 8;
+/** Each write is a commit that waits for the disk, so a batch does not shrink on a slow CPU as a time slice does. */
+const BATCH_ROW_COUNT = 250;
 
 export class ReleaseChangedError extends Error {}
 
@@ -28,21 +30,20 @@ interface Download {
   errors: unknown[];
 }
 
-function* validateInBatches<Name extends TableName>(
+async function validateRows<Name extends TableName>(
   tableName: Name,
   rows: unknown[],
-): Generator<RowByTable[Name][]> {
-  let batch: RowByTable[Name][] = [];
-  let startTime = Date.now();
+): Promise<RowByTable[Name][]> {
+  const validRows: RowByTable[Name][] = [];
+  let sliceStartTime = Date.now();
   for (const row of rows) {
-    batch.push(validateRow(tableName, row));
-    if (batch.length === MAX_BATCH_ROW_COUNT || Date.now() - startTime >= BATCH_DURATION_MS) {
-      yield batch;
-      batch = [];
-      startTime = Date.now();
+    validRows.push(validateRow(tableName, row));
+    if (Date.now() - sliceStartTime >= TIME_SLICE_MS) {
+      await sleep(0);
+      sliceStartTime = Date.now();
     }
   }
-  if (batch.length > 0) yield batch;
+  return validRows;
 }
 
 async function fetchPage(download: Download, tableName: TableName, offset: number): Promise<unknown[]> {
@@ -65,7 +66,8 @@ async function downloadTable<Name extends TableName>(
   const seenIds = new Set<string>();
 
   async function storePage(rows: unknown[]): Promise<void> {
-    for (const batch of validateInBatches(tableName, rows)) {
+    for (let offset = 0; offset < rows.length; offset += BATCH_ROW_COUNT) {
+      const batch = await validateRows(tableName, rows.slice(offset, offset + BATCH_ROW_COUNT));
       if (download.errors.length > 0) return;
       for (const row of batch) {
         if (seenIds.has(row.id)) throw new Error(`Table ${tableName} repeats id=${row.id}`);
