@@ -890,7 +890,7 @@
   year: 2014
   original_language: ru
   genre: romance
-  age: [15, 17]
+  age: [16, 17]
   length: medium
   heroes: [quiet_observer, rebel]
   situations: [school_life]
