@@ -1,6 +1,6 @@
 import { stemmer } from '@orama/stemmers/russian';
 import type { CueWord } from './cueWords';
-import { getNormalizedWords } from './words';
+import { getNormalizedWords, normalizeLetters, WORD_PATTERN } from './words';
 
 const PRIMARY_WEIGHT = 3;
 const RELATED_WEIGHT = 1;
@@ -8,7 +8,8 @@ const DESCRIPTION_WEIGHT = 0.6;
 const MIN_STEM_LENGTH = 3;
 const MIN_DESCRIPTION_WORD_LENGTH = 4;
 // The stemmer reduces the pronoun «другой» and the idiom «друг друга» to the stem of «друг» (friend).
-const PRONOUN_FORMS = / друг (\S{1,6} )?друг\S*| друг(ой|ая|ое|ие|ую|ого|ому|их|им|ими)(?= |$)/g;
+const PRONOUN_FORMS =
+  /(?<![а-яё])друг( ([а-яё]{1,6} )?друг[а-яё]*|ой|ая|ое|ие|ую|ого|ому|их|ими?)(?![а-яё])/gi;
 
 /** What to search for: usually one problem of one book. */
 export interface PassageQuery {
@@ -59,7 +60,7 @@ export function createCues({ title, description, cueWords }: PassageQuery): Cue[
 }
 
 function listSearchableWords(sentence: string): string[] {
-  return ` ${getNormalizedWords(sentence).join(' ')}`.replace(PRONOUN_FORMS, '').split(' ').slice(1);
+  return sentence.replace(PRONOUN_FORMS, '').match(WORD_PATTERN) ?? [];
 }
 
 function matchesTerm(cueTerm: Cue['terms'][number], term: Term | undefined): boolean {
@@ -107,9 +108,9 @@ export class CueIndex {
   }
 
   private addEntry(word: string): VocabularyEntry {
-    const entry = { term: createTerm(word), occurrences: [] };
+    const entry = { term: createTerm(normalizeLetters(word)), occurrences: [] };
     this.entryByWord.set(word, entry);
-    (this.entriesByFirstLetter[word.charAt(0)] ??= []).push(entry);
+    (this.entriesByFirstLetter[entry.term.word.charAt(0)] ??= []).push(entry);
     return entry;
   }
 }
