@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/DDPronin/lensky/2ffbd61c21b52e4a397a98abd42077dc951dc3e4/data/corpus_ru/%D0%91%D0%B5%D1%81%D1%82%D1%83%D0%B6%D0%B5%D0%B2.%D0%9B%D0%B5%D0%B9%D1%82%D0%B5%D0%BD%D0%B0%D0%BD%D1%82_%D0%91%D0%B5%D0%BB%D0%BE%D0%B7%D0%BE%D1%80.1831.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/DDPronin/lensky"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love

@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/DanilSko/speech/c826248eee00ced3e8f27d2c27451f0c5b828167/corpora/20_%D0%B2%D0%B5%D0%BA_%D0%BE%D1%82%D0%94%D0%B0%D0%BD%D0%B8(lib.ru)/%D0%A7%D0%B0%D1%80%D1%81%D0%BA%D0%B0%D1%8F_%D0%9F%D1%80%D0%B8%D1%8E%D1%82%D0%BA%D0%B8.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/DanilSko/speech"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - orphan_adoption

@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/d0rj/RusLit/4509680428729da225a73a22008133660f92bb7e/prose/Dostoevsky/%D0%91%D0%B5%D0%BB%D1%8B%D0%B5%20%D0%BD%D0%BE%D1%87%D0%B8.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/d0rj/RusLit"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love

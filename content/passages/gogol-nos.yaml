@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/d0rj/RusLit/4509680428729da225a73a22008133660f92bb7e/prose/Gogol/%D0%9D%D0%BE%D1%81.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/d0rj/RusLit"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - comic_trouble

@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/d0rj/RusLit/4509680428729da225a73a22008133660f92bb7e/prose/Gogol/%D0%92%D0%B5%D1%87%D0%B5%D1%80%D0%B0%20%D0%BD%D0%B0%20%D1%85%D1%83%D1%82%D0%BE%D1%80%D0%B5%20%D0%B1%D0%BB%D0%B8%D0%B7%20%D0%94%D0%B8%D0%BA%D0%B0%D0%BD%D1%8C%D0%BA%D0%B8.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/d0rj/RusLit"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love

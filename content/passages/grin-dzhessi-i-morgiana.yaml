@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/DDPronin/lensky/2ffbd61c21b52e4a397a98abd42077dc951dc3e4/data/corpus_ru/%D0%93%D1%80%D0%B8%D0%BD.%D0%94%D0%B6%D0%B5%D1%81%D1%81%D0%B8_%D0%B8_%D0%9C%D0%BE%D1%80%D0%B3%D0%B8%D0%B0%D0%BD%D0%B0.1929.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/DDPronin/lensky"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - siblings

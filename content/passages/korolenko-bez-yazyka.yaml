@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/DDPronin/lensky/2ffbd61c21b52e4a397a98abd42077dc951dc3e4/data/corpus_ru/%D0%9A%D0%BE%D1%80%D0%BE%D0%BB%D0%B5%D0%BD%D0%BA%D0%BE.%D0%91%D0%B5%D0%B7_%D1%8F%D0%B7%D1%8B%D0%BA%D0%B0.1902.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/DDPronin/lensky"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - loneliness

@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/DDPronin/lensky/2ffbd61c21b52e4a397a98abd42077dc951dc3e4/data/corpus_ru/%D0%9A%D0%BE%D1%80%D0%BE%D0%BB%D0%B5%D0%BD%D0%BA%D0%BE.%D0%92_%D0%B4%D1%83%D1%80%D0%BD%D0%BE%D0%BC_%D0%BE%D0%B1%D1%89%D0%B5%D1%81%D1%82%D0%B2%D0%B5.1894.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/DDPronin/lensky"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - poverty

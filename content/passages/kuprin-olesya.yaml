@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/DDPronin/lensky/2ffbd61c21b52e4a397a98abd42077dc951dc3e4/data/corpus_ru/%D0%9A%D1%83%D0%BF%D1%80%D0%B8%D0%BD.%D0%9E%D0%BB%D0%B5%D1%81%D1%8F.1905.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/DDPronin/lensky"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love

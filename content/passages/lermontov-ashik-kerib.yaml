@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/d0rj/RusLit/4509680428729da225a73a22008133660f92bb7e/prose/Lermontov/%D0%90%D1%88%D0%B8%D0%BA-%D0%9A%D0%B5%D1%80%D0%B8%D0%B1.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/d0rj/RusLit"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love

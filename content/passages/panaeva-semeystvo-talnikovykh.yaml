@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/JoannaBy/RussianNovels/0398a127fecf9b0a113ded163658f9c112c83ec5/corpus/Panaeva_Talnikov.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/JoannaBy/RussianNovels"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - parents_conflict

@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/DDPronin/lensky/2ffbd61c21b52e4a397a98abd42077dc951dc3e4/data/corpus_ru/%D0%9F%D0%BE%D0%BC%D1%8F%D0%BB%D0%BE%D0%B2%D1%81%D0%BA%D0%B8%D0%B9.%D0%9E%D1%87%D0%B5%D1%80%D0%BA%D0%B8_%D0%B1%D1%83%D1%80%D1%81%D1%8B.1865.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/DDPronin/lensky"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - bullying

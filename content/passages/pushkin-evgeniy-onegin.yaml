@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/bilinguator/aligned-texts/e56bc56b6ada545dae420cb7b33c06f156db7358/texts/yevgeniy_onegin/yevgeniy_onegin_ru.txt
 encoding: utf-8
 format: tagged-text
-edition: "Текст: github.com/bilinguator/aligned-texts"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love

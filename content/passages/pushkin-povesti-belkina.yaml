@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/d0rj/RusLit/4509680428729da225a73a22008133660f92bb7e/prose/Pushkin/%D0%9F%D0%BE%D0%B2%D0%B5%D1%81%D1%82%D0%B8%20%D0%91%D0%B5%D0%BB%D0%BA%D0%B8%D0%BD%D0%B0.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/d0rj/RusLit"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love

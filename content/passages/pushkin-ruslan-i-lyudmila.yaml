@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/d0rj/RusLit/4509680428729da225a73a22008133660f92bb7e/poems/Pushkin/%D0%A0%D1%83%D1%81%D0%BB%D0%B0%D0%BD%20%D0%B8%20%D0%9B%D1%8E%D0%B4%D0%BC%D0%B8%D0%BB%D0%B0.txt
 encoding: windows-1251
 format: text
-edition: "Текст: github.com/d0rj/RusLit"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - great_evil

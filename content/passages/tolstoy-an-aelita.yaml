@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/dhhse/dhcourse/74c543bc04c6133d40478fbb97d4406a42a5240c/dr_practice/texts_nonlem/1923_Tolstoj_Aelita.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/dhhse/dhcourse"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love

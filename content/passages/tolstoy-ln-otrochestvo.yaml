@@ -1,7 +1,7 @@
 url: https://raw.githubusercontent.com/d0rj/RusLit/4509680428729da225a73a22008133660f92bb7e/prose/Tolstoy/%D0%9E%D1%82%D1%80%D0%BE%D1%87%D0%B5%D1%81%D1%82%D0%B2%D0%BE.txt
 encoding: utf-8
 format: text
-edition: "Текст: github.com/d0rj/RusLit"
+edition: Текст в общественном достоянии
 passages:
   - tags:
       - loneliness
