@@ -30,10 +30,14 @@ export interface QuizResultRow {
   json: string;
 }
 
+function listBookIds(result: QuizResult): string[] {
+  return result.picks.map((pick) => pick.book.id);
+}
+
 function encodeResult(result: QuizResult): QuizResultRow {
   const summary: PastResult = {
     routeKey: getChoicesKey(result.choices),
-    bookIds: result.picks.map((pick) => pick.book.id),
+    bookIds: listBookIds(result),
   };
   return {
     sequence: null,
@@ -83,36 +87,46 @@ export function listPastResults(executor: SqlExecutor, resultId: string): Promis
   );
 }
 
-/** Replaces the stored copies with the active catalog's text, and marks the books that it lacks. */
-async function applyCurrentText(executor: SqlExecutor, results: QuizResult[]): Promise<QuizResult[]> {
-  const bookIds = results.flatMap((result) => result.picks.map((pick) => pick.book.id));
-  const books = await findCatalogRows(executor, 'books', bookIds);
-  const quotes = await findCatalogRows(executor, 'quotes', bookIds);
+/** Replaces the stored books with the active catalog's, and marks those that it lacks. */
+async function applyCurrentBooks(executor: SqlExecutor, results: QuizResult[]): Promise<QuizResult[]> {
+  const books = await findCatalogRows(executor, 'books', results.flatMap(listBookIds));
+  const booksById = new Map(books.map((book) => [book.id, book]));
   return results.map((result) => ({
     ...result,
     picks: result.picks.map((pick) => {
-      const book = books.find(({ id }) => id === pick.book.id);
-      if (!book) return { ...pick, isWithdrawn: true };
-      const sameQuote = quotes.find((quote) => quote.id === pick.quote?.id && quote.book_id === book.id);
-      const quote = sameQuote ?? selectQuote(quotes, book.id, result.weights) ?? null;
-      return { book, quote, score: pick.score, isWithdrawn: false };
+      const book = booksById.get(pick.book.id);
+      return { ...pick, book: book ?? pick.book, isWithdrawn: !book };
     }),
   }));
 }
 
+/** Replaces the stored quotes of published books with the active catalog's. */
+async function applyCurrentQuotes(executor: SqlExecutor, result: QuizResult): Promise<QuizResult> {
+  const quotes = await findCatalogRows(executor, 'quotes', listBookIds(result));
+  return {
+    ...result,
+    picks: result.picks.map((pick) => {
+      if (pick.isWithdrawn) return pick;
+      const sameQuote = quotes.find((quote) => quote.id === pick.quote?.id && quote.book_id === pick.book.id);
+      return { ...pick, quote: sameQuote ?? selectQuote(quotes, pick.book.id, result.weights) ?? null };
+    }),
+  };
+}
+
+/** Lists the results, newest first. The quotes are the stored copies, since no list displays them. */
 export async function listResults(executor: SqlExecutor, limit = MAX_RESULT_COUNT): Promise<QuizResult[]> {
   const results = await queryJson<QuizResult>(
     executor,
     'SELECT json FROM quiz_results ORDER BY sequence DESC LIMIT ?',
     [limit],
   );
-  return applyCurrentText(executor, results);
+  return applyCurrentBooks(executor, results);
 }
 
 export async function loadResult(executor: SqlExecutor, resultId: string): Promise<QuizResult | null> {
   const results = await queryJson<QuizResult>(executor, 'SELECT json FROM quiz_results WHERE id = ?', [
     resultId,
   ]);
-  const [result] = await applyCurrentText(executor, results);
-  return result ?? null;
+  const [result] = await applyCurrentBooks(executor, results);
+  return result ? applyCurrentQuotes(executor, result) : null;
 }
