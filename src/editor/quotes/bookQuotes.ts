@@ -16,11 +16,9 @@ export interface BookTag extends PassageQuery {
 /** Returns the book's tags in the book's order, each with what `suggest` needs to search for it. */
 export async function listBookTags(client: ClientBase, bookId: string): Promise<BookTag[]> {
   const { rows } = await client.query<BookTag>(
-    `SELECT tags.id, tags.facet, tags.title,
-       concat_ws(' ', definition, (
-         SELECT string_agg(text, ' ') FROM quotes
-         WHERE book_id = books.id AND kind = 'retelling' AND tags.id = ANY (quotes.tags)
-       )) AS description,
+    `SELECT tags.id, tags.facet, tags.title, coalesce(tags.definition, '') AS definition,
+       (SELECT coalesce(string_agg(text, ' '), '') FROM quotes
+        WHERE book_id = books.id AND kind = 'retelling' AND tags.id = ANY (quotes.tags)) AS retelling,
        (SELECT coalesce(json_agg(cue_words ORDER BY word), '[]') FROM cue_words WHERE tag_id = tags.id) AS "cueWords"
      FROM books JOIN tags ON tags.id = ANY (books.tags)
      WHERE books.id = $1

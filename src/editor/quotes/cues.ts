@@ -4,57 +4,82 @@ import { getNormalizedWords, normalizeLetters, WORD_PATTERN } from './words';
 
 const PRIMARY_WEIGHT = 3;
 const RELATED_WEIGHT = 1;
-const DESCRIPTION_WEIGHT = 0.6;
+const RETELLING_WEIGHT = 1.5;
+const DEFINITION_WEIGHT = 0.5;
 const MIN_STEM_LENGTH = 3;
-const MIN_DESCRIPTION_WORD_LENGTH = 4;
+const MIN_KEYWORD_LENGTH = 4;
+// Words derived from one root share a prefix but not a stem: «одинокий» and «одиночество».
+const KEYWORD_PREFIX_LENGTH = 5;
+const STOP_STEMS = new Set(
+  `который свой своего этот этого самый такой какой всех всего когда только чтобы даже если себя тебя пока потом может
+  можно него того есть быть будет была лишь хотя после перед через между здесь очень тоже ведь больше теперь`
+    .split(/\s+/)
+    .map((word) => stemmer(word)),
+);
 // The stemmer reduces the pronoun «другой» and the idiom «друг друга» to the stem of «друг» (friend).
 const PRONOUN_FORMS =
   /(?<![а-яё])друг( ([а-яё]{1,6} )?друг[а-яё]*|ой|ая|ое|ие|ую|ого|ому|их|ими?)(?![а-яё])/gi;
+// It also reduces «горе» (grief) to the stem of «гора» (mountain).
+const GRIEF_FORMS = /^гор(е|я|ю|ем)$/;
 
 /** What to search for: usually one problem of one book. */
 export interface PassageQuery {
   title: string;
-  /** The tag's definition and this book's retelling for the problem. */
-  description: string;
+  /** This book's retelling for the problem. It names the scene and the people in it. */
+  retelling: string;
+  definition: string;
   cueWords: CueWord[];
 }
 
-export interface Term {
+/** A prefix term matches every word that starts with `word`; any other term matches by `stem`. */
+interface Term {
   word: string;
   stem: string;
+  isPrefix: boolean;
 }
 
 export interface Cue {
-  /** Consecutive words. A prefix term matches every word that starts with it. */
-  terms: (Term & { isPrefix: boolean })[];
+  /** Consecutive words. */
+  terms: Term[];
   weight: number;
+  /** False for a keyword of the query's texts, which can be unrelated to the problem. */
+  isCueWord: boolean;
 }
 
-function createTerm(word: string): Term {
-  const stem = stemmer(word);
+function getStem(word: string): string {
+  const stem = GRIEF_FORMS.test(word) ? 'горе' : stemmer(word);
   // Unrelated words share very short stems: «бой» and «боюсь».
-  return { word, stem: stem.length < MIN_STEM_LENGTH ? word : stem };
+  return stem.length < MIN_STEM_LENGTH ? word : stem;
 }
 
-function parseCue(text: string, weight: number): Cue {
-  const terms = text
+function parseTerms(text: string): Term[] {
+  return text
     .split(/[\s-]+/)
     .flatMap((part) =>
-      getNormalizedWords(part).map((word) => ({ ...createTerm(word), isPrefix: part.endsWith('*') })),
+      getNormalizedWords(part).map((word) => ({ word, stem: getStem(word), isPrefix: part.endsWith('*') })),
     );
-  return { terms, weight };
 }
 
-/** The title and the description also give cues, so a problem without cue words still gets suggestions. */
-export function createCues({ title, description, cueWords }: PassageQuery): Cue[] {
-  const parseLongWords = (text: string, weight: number) =>
-    getNormalizedWords(text)
-      .filter((word) => word.length >= MIN_DESCRIPTION_WORD_LENGTH)
-      .map((word) => parseCue(word, weight));
+function extractKeywordCues(text: string, weight: number): Cue[] {
+  return getNormalizedWords(text)
+    .filter((word) => word.length >= MIN_KEYWORD_LENGTH && !STOP_STEMS.has(stemmer(word)))
+    .map((word) =>
+      stemmer(word).length < KEYWORD_PREFIX_LENGTH ? word : `${word.slice(0, KEYWORD_PREFIX_LENGTH)}*`,
+    )
+    .map((keyword) => ({ terms: parseTerms(keyword), weight, isCueWord: false }));
+}
+
+/** Returns the cues by descending weight. The query's texts give cues too, so cue words are optional. */
+export function createCues({ title, retelling, definition, cueWords }: PassageQuery): Cue[] {
   const cues = [
-    ...parseLongWords(description, DESCRIPTION_WEIGHT),
-    ...parseLongWords(title, cueWords.length > 0 ? DESCRIPTION_WEIGHT : PRIMARY_WEIGHT),
-    ...cueWords.map((cue) => parseCue(cue.word, cue.is_primary ? PRIMARY_WEIGHT : RELATED_WEIGHT)),
+    ...extractKeywordCues(retelling, RETELLING_WEIGHT),
+    ...extractKeywordCues(definition, DEFINITION_WEIGHT),
+    ...extractKeywordCues(title, cueWords.length > 0 ? DEFINITION_WEIGHT : PRIMARY_WEIGHT),
+    ...cueWords.map((cue) => ({
+      terms: parseTerms(cue.word),
+      weight: cue.is_primary ? PRIMARY_WEIGHT : RELATED_WEIGHT,
+      isCueWord: true,
+    })),
   ];
   return cues.sort((left, right) => right.weight - left.weight);
 }
@@ -63,9 +88,10 @@ function listSearchableWords(sentence: string): string[] {
   return sentence.replace(PRONOUN_FORMS, '').match(WORD_PATTERN) ?? [];
 }
 
-function matchesTerm(cueTerm: Cue['terms'][number], term: Term | undefined): boolean {
-  if (!term) return false;
-  return cueTerm.isPrefix ? term.word.startsWith(cueTerm.word) : term.stem === cueTerm.stem;
+function matchesTerm(term: Term, word = ''): boolean {
+  if (term.isPrefix) return word.startsWith(term.word);
+  // Stemming is slow, so the first letters are compared before it.
+  return word.startsWith(term.stem.slice(0, MIN_STEM_LENGTH)) && getStem(word) === term.stem;
 }
 
 export interface Occurrence {
@@ -74,7 +100,7 @@ export interface Occurrence {
 }
 
 interface VocabularyEntry {
-  term: Term;
+  normalizedWord: string;
   occurrences: Occurrence[];
 }
 
@@ -82,14 +108,14 @@ interface VocabularyEntry {
 export class CueIndex {
   private readonly entryByWord = new Map<string, VocabularyEntry>();
   private readonly entriesByFirstLetter: Record<string, VocabularyEntry[]> = {};
-  private readonly termsBySentence: Term[][];
+  private readonly wordsBySentence: string[][];
 
   constructor(sentences: string[]) {
-    this.termsBySentence = sentences.map((sentence, sentenceIndex) =>
+    this.wordsBySentence = sentences.map((sentence, sentenceIndex) =>
       listSearchableWords(sentence).map((word, wordIndex) => {
         const entry = this.entryByWord.get(word) ?? this.addEntry(word);
         entry.occurrences.push({ sentenceIndex, wordIndex });
-        return entry.term;
+        return entry.normalizedWord;
       }),
     );
   }
@@ -98,19 +124,19 @@ export class CueIndex {
   findOccurrences({ terms: [firstTerm, ...otherTerms] }: Cue): Occurrence[] {
     if (!firstTerm) return [];
     return (this.entriesByFirstLetter[firstTerm.word.charAt(0)] ?? [])
-      .filter((entry) => matchesTerm(firstTerm, entry.term))
+      .filter((entry) => matchesTerm(firstTerm, entry.normalizedWord))
       .flatMap((entry) => entry.occurrences)
       .filter(({ sentenceIndex, wordIndex }) =>
         otherTerms.every((term, index) =>
-          matchesTerm(term, this.termsBySentence[sentenceIndex]?.[wordIndex + 1 + index]),
+          matchesTerm(term, this.wordsBySentence[sentenceIndex]?.[wordIndex + 1 + index]),
         ),
       );
   }
 
   private addEntry(word: string): VocabularyEntry {
-    const entry = { term: createTerm(normalizeLetters(word)), occurrences: [] };
+    const entry = { normalizedWord: normalizeLetters(word), occurrences: [] };
     this.entryByWord.set(word, entry);
-    (this.entriesByFirstLetter[entry.term.word.charAt(0)] ??= []).push(entry);
+    (this.entriesByFirstLetter[entry.normalizedWord.charAt(0)] ??= []).push(entry);
     return entry;
   }
 }

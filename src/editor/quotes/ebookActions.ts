@@ -32,7 +32,8 @@ export async function runSuggest(
     ? [
         {
           title: words.join(', '),
-          description: '',
+          retelling: '',
+          definition: '',
           cueWords: words.map((word) => ({ word, is_primary: true })),
         },
       ]

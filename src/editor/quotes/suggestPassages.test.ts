@@ -4,13 +4,14 @@ import { formatPassageCode } from './fingerprint';
 import { locatePassage } from './locatePassage';
 import { suggestPassages } from './suggestPassages';
 
-const FILLER = 'На складе лежали болты, шайбы и прочие детали самого обыкновенного размера.\n'.repeat(20);
+const FILLER_LINE = 'На складе лежали болты, шайбы и прочие детали самого обыкновенного размера.\n';
+const FILLER = FILLER_LINE.repeat(20);
 
 function suggestTexts(text, words, query = {}) {
   const cueWords = words.map((word) => ({ word, is_primary: true }));
   const [{ passages }] = suggestPassages(
     parseParagraphs(text),
-    [{ title: '', description: '', cueWords, ...query }],
+    [{ title: '', retelling: '', definition: '', cueWords, ...query }],
     10,
   );
   return passages.map((passage) => passage.text);
@@ -18,6 +19,7 @@ function suggestTexts(text, words, query = {}) {
 
 test.each([
   ['another form of a cue word', 'одиночество', 'Робот устал от одиночества.'],
+  ['another form of «горе»', 'горе', 'Робот не знал горя.'],
   ['a prefix', 'сирот*', 'Робот привык к сиротству.'],
   ['a phrase', 'не с кем', 'Роботу не с кем играть.'],
   ['a sentence with initials and a speech tag', 'страх', 'Долой страх! — сказал А. Б. Винтиков.'],
@@ -34,6 +36,48 @@ test('searches by the title when a problem has no cue words', () => {
   expect(suggestTexts(`Робот не знал ревности.\n${FILLER}`, [], { title: 'Ревность' })).toEqual([
     'Робот не знал ревности.',
   ]);
+});
+
+test('does not take «гора» for «горе»', () => {
+  expect(suggestTexts(`Робот жил в горах.\n${FILLER}`, ['горе'])).toEqual([]);
+});
+
+test('finds a word derived from a word of the retelling', () => {
+  const passage = 'Робот встретил фонарщика.';
+  expect(suggestTexts(`${passage}\n${FILLER}`, [], { retelling: 'Погасли фонари.' })).toEqual([passage]);
+});
+
+test('ignores the stop words of the retelling', () => {
+  expect(
+    suggestTexts(`Робот берёг только своего кота.\n${FILLER}`, [], { retelling: 'Только своего.' }),
+  ).toEqual([]);
+});
+
+test.each([
+  ['a word of the retelling', 'Страх живёт в подвале.', 'Страх живёт на маяке.'],
+  ['a first-person confession', 'Страх мешает роботу.', 'Страх мешает мне жить.'],
+  ['a whole paragraph', 'Страх живёт на чердаке. Это [сноска].', 'Страх живёт в подвале.'],
+])('prefers %s', (_, worse, better) => {
+  const text = `${worse}\n${FILLER}${better}\n${FILLER}`;
+  expect(suggestTexts(text, ['страх'], { retelling: 'Маяк.' })[0]).toBe(better);
+});
+
+test('prefers a rare cue to a common one', () => {
+  const text = `${`Страх живёт в подвале.\n${FILLER}`.repeat(5)}Испуг живёт в подвале.\n${FILLER.repeat(3)}`;
+  expect(suggestTexts(text, ['страх', 'испуг'])[0]).toBe('Испуг живёт в подвале.');
+});
+
+test('prefers a passage whose scene has other cues', () => {
+  const scene = `Страх живёт в кладовой.\n${FILLER_LINE}Испуг.\n`;
+  const text = `Страх живёт в котельной.\n${FILLER}${scene}${FILLER}`;
+  expect(suggestTexts(text, ['страх', 'испуг'])[0]).toBe('Страх живёт в кладовой.');
+});
+
+test('takes the second passage from another scene', () => {
+  const createScene = (room) =>
+    `Страх живёт в ${room} днём.\n${FILLER_LINE}Страх живёт в ${room} века.\n${FILLER}`;
+  const [first, second] = suggestTexts(createScene('подвале') + createScene('чуланах'), ['страх']);
+  expect([first, second]).toEqual(['Страх живёт в подвале днём.', 'Страх живёт в чуланах днём.']);
 });
 
 test('ranks a self-contained passage above one that needs context', () => {

@@ -1,8 +1,9 @@
 import { MAX_QUOTE_LENGTH } from '../../domain/catalog';
 import type { Paragraph } from '../ebooks/ebook';
-import { createCues, CueIndex, type Occurrence, type PassageQuery } from './cues';
+import { CueIndex, type PassageQuery } from './cues';
 import type { Passage } from './passage';
 import { formatChapter } from './reference';
+import { RelevanceScorer } from './relevance';
 import { hasTerminalPunctuation, splitSentences } from './sentences';
 import { getStandaloneScore } from './standaloneScore';
 import { getStoryUnits } from './storyUnits';
@@ -11,22 +12,18 @@ import { cleanTypography } from './typography';
 const MAX_SENTENCE_COUNT = 6;
 // Passages are built only around this many of the most relevant sentences.
 const MAX_ANCHOR_COUNT = 300;
-// A cue has its full weight if it occurs at most once in this many sentences.
-const RARE_CUE_INTERVAL = 200;
-// Cues in the surrounding sentences show that the whole scene is on the subject.
-const CONTEXT_RADIUS = 8;
-const CONTEXT_WEIGHT = 0.1;
+// An author starts and completes a thought at the boundaries of a paragraph.
+const UNIT_START_FACTOR = 1.15;
+const UNIT_END_FACTOR = 1.25;
+// Each selected passage demotes the candidates near it, so that one scene does not fill the list.
+const NEARBY_SENTENCE_COUNT = 12;
+const NEARBY_FACTOR = 0.85;
 const CAPITALIZED_START = /^[-–—\s"«„“]*\p{Lu}/u;
 const NOTE_OR_MARKUP = /[[\]{}<>*_]|[\p{L}"»]\d/u;
 
 interface Sentence {
   text: string;
   unit: Paragraph;
-}
-
-/** One object per cue, so that a Set counts a repeated cue once. */
-interface CueMatch {
-  relevance: number;
 }
 
 interface Candidate {
@@ -37,28 +34,8 @@ interface Candidate {
   headings: string[];
 }
 
-function matchCues(index: CueIndex, sentenceCount: number, query: PassageQuery): CueMatch[][] {
-  const matchesBySentence = Array.from({ length: sentenceCount }, (): CueMatch[] => []);
-  // Cues come in order of weight, and a word counts only for the first one that it matches.
-  const matchedOccurrences = new Set<Occurrence>();
-  for (const cue of createCues(query)) {
-    const occurrences = index.findOccurrences(cue);
-    const rarity = Math.min(
-      1,
-      Math.log(1 + sentenceCount / occurrences.length) / Math.log(RARE_CUE_INTERVAL),
-    );
-    const match = { relevance: cue.weight * rarity };
-    for (const occurrence of occurrences) {
-      if (!matchedOccurrences.has(occurrence)) matchesBySentence[occurrence.sentenceIndex]?.push(match);
-      matchedOccurrences.add(occurrence);
-    }
-  }
-  return matchesBySentence;
-}
-
-function sumRelevance(matchesBySentence: CueMatch[][], start: number, end: number): number {
-  const matches = new Set(matchesBySentence.slice(Math.max(0, start), end).flat());
-  return [...matches].reduce((sum, match) => sum + match.relevance, 0);
+interface ScoredCandidate extends Candidate {
+  score: number;
 }
 
 /** Returns the runs of whole sentences within one unit that contain the sentence at `anchorIndex`. */
@@ -81,35 +58,49 @@ function listCandidates(sentences: Sentence[], anchorIndex: number): Candidate[]
   return candidates;
 }
 
-function rankCandidates(sentences: Sentence[], matchesBySentence: CueMatch[][]): Candidate[] {
-  const getScore = ({ start, end, text }: Candidate) => {
-    const contextRelevance = sumRelevance(matchesBySentence, start - CONTEXT_RADIUS, end + CONTEXT_RADIUS);
-    return (
-      (sumRelevance(matchesBySentence, start, end) + CONTEXT_WEIGHT * contextRelevance) *
-      getStandaloneScore(text)
-    );
-  };
-  return sentences
-    .map((_, index) => ({ index, relevance: sumRelevance(matchesBySentence, index, index + 1) }))
-    .filter(({ relevance }) => relevance > 0)
-    .sort((left, right) => right.relevance - left.relevance)
-    .slice(0, MAX_ANCHOR_COUNT)
-    .flatMap(({ index }) => listCandidates(sentences, index))
-    .map((candidate) => ({ ...candidate, score: getScore(candidate) }))
-    .sort((left, right) => right.score - left.score);
+function getBoundaryFactor(sentences: Sentence[], { start, end }: Candidate): number {
+  const isBoundary = (index: number) => sentences[index - 1]?.unit !== sentences[index]?.unit;
+  return (isBoundary(start) ? UNIT_START_FACTOR : 1) * (isBoundary(end) ? UNIT_END_FACTOR : 1);
 }
 
-function selectDisjointPassages(rankedCandidates: Candidate[], limit: number): Passage[] {
-  const selected: Candidate[] = [];
-  for (const candidate of rankedCandidates) {
-    if (selected.length === limit) break;
-    if (selected.some(({ start, end }) => start < candidate.end && candidate.start < end)) continue;
-    const text = cleanTypography(candidate.text);
-    if (text.length <= MAX_QUOTE_LENGTH && selected.every((other) => other.text !== text)) {
-      selected.push({ ...candidate, text });
+function scoreCandidates(sentences: Sentence[], scorer: RelevanceScorer): ScoredCandidate[] {
+  const candidates = scorer
+    .listMatchingSentenceIndexes()
+    .map((index) => ({ index, relevance: scorer.getRelevance(index, index + 1) }))
+    .sort((left, right) => right.relevance - left.relevance)
+    .slice(0, MAX_ANCHOR_COUNT)
+    .flatMap(({ index }) => listCandidates(sentences, index));
+  // Adjacent anchors produce the same runs.
+  const candidateByRange = new Map(
+    candidates.map((candidate) => [`${candidate.start}-${candidate.end}`, candidate]),
+  );
+  return [...candidateByRange.values()].map((candidate) => ({
+    ...candidate,
+    score:
+      scorer.getRelevance(candidate.start, candidate.end) *
+      getStandaloneScore(candidate.text) *
+      getBoundaryFactor(sentences, candidate),
+  }));
+}
+
+function selectDiversePassages(candidates: ScoredCandidate[], limit: number): Passage[] {
+  const passages: Passage[] = [];
+  let remaining = candidates;
+  while (passages.length < limit && remaining.length > 0) {
+    const best = remaining.reduce((left, right) => (right.score > left.score ? right : left));
+    const text = cleanTypography(best.text);
+    if (text.length <= MAX_QUOTE_LENGTH && passages.every((other) => other.text !== text)) {
+      passages.push({ text, chapter: formatChapter(best.headings) });
     }
+    remaining = remaining
+      .filter(({ start, end }) => end <= best.start || best.end <= start)
+      .map((candidate) =>
+        Math.abs(candidate.start - best.start) <= NEARBY_SENTENCE_COUNT
+          ? { ...candidate, score: candidate.score * NEARBY_FACTOR }
+          : candidate,
+      );
   }
-  return selected.map(({ text, headings }) => ({ text, chapter: formatChapter(headings) }));
+  return passages;
 }
 
 /** Returns, for each query, up to `limit` passages that do not overlap, best first. */
@@ -123,7 +114,7 @@ export function suggestPassages(
   );
   const index = new CueIndex(sentences.map((sentence) => sentence.text));
   return queries.map((query) => {
-    const candidates = rankCandidates(sentences, matchCues(index, sentences.length, query));
-    return { query, passages: selectDisjointPassages(candidates, limit) };
+    const candidates = scoreCandidates(sentences, new RelevanceScorer(index, sentences.length, query));
+    return { query, passages: selectDiversePassages(candidates, limit) };
   });
 }
