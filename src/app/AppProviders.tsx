@@ -7,6 +7,7 @@ import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-c
 import { AppContext } from './appContext';
 import type { App } from './createApp';
 import { ScreenErrorBoundary } from './screens/ScreenErrorBoundary';
+import { LayoutMetricsProvider } from './ui/layoutMetrics';
 import { darkTheme, lightTheme } from './ui/theme';
 
 /** Wraps each screen, since each is its own React root. */
@@ -18,7 +19,9 @@ export function AppProviders({ app, children }: { app: App; children: ReactNode 
         <GestureHandlerRootView>
           <SafeAreaProvider initialMetrics={initialWindowMetrics}>
             <PaperProvider theme={theme}>
-              <ScreenErrorBoundary>{children}</ScreenErrorBoundary>
+              <LayoutMetricsProvider>
+                <ScreenErrorBoundary>{children}</ScreenErrorBoundary>
+              </LayoutMetricsProvider>
             </PaperProvider>
           </SafeAreaProvider>
         </GestureHandlerRootView>

@@ -1,6 +1,8 @@
 import type { ReaderAge } from '../domain/ranking';
 import { formatCount, formatDate } from './format';
 
+const MAX_SNACKBAR_TITLE_LENGTH = 24;
+
 const formatBookCount = (count: number) => formatCount(count, ['книга', 'книги', 'книг']);
 
 export const strings = {
@@ -27,7 +29,7 @@ export const strings = {
     loading: 'Загружаем коллекцию книг',
     downloadFailed: 'Подключись к интернету, чтобы загрузить коллекцию книг',
     storageFailed: 'Не получилось открыть коллекцию. Освободи немного места на телефоне',
-    hint: 'Это нужно один раз: дальше всё работает без сети.',
+    hint: 'Это нужно один раз: дальше всё работает без\u00A0сети.',
   },
   sync: {
     refresh: 'Обновить коллекцию',
@@ -45,8 +47,9 @@ export const strings = {
   age: {
     title: 'Возраст',
     question: 'Сколько тебе лет?',
-    hint: 'Так книги подойдут по возрасту. Ответ останется на этом телефоне, а поменять его можно на главной. Взрослым открыты все книги.',
-    notSet: 'Не выбран',
+    purpose: 'Так книги подойдут по возрасту.',
+    hint: 'Ответ останется на этом телефоне, а поменять его можно на главной. Взрослым открыты все книги.',
+    notSet: 'не выбран',
     formatAge: (age: ReaderAge) => (age === 'adult' ? '18 и старше' : `${age}\u00A0лет`),
   },
   quiz: {
@@ -69,12 +72,14 @@ export const strings = {
     details: 'Подробнее',
     alreadyRead: 'Уже прочитано',
     comingSoon: 'Скоро здесь будет больше книг',
+    comingSoonHint: 'А пока пройди тест с другими ответами.',
     more: 'Ещё три книги',
     takeAgain: 'Пройти заново',
     forget: 'Забыть',
     forgetLabel: 'Забыть эту подборку',
     missing: 'Этой подборки больше нет',
-    formatMarkedRead: (title: string) => `«${title}» — в прочитанных`,
+    formatMarkedRead: (title: string) =>
+      title.length > MAX_SNACKBAR_TITLE_LENGTH ? 'Книга — в прочитанных' : `«${title}» — в прочитанных`,
   },
   book: {
     save: 'Сохранить',
@@ -85,9 +90,8 @@ export const strings = {
     retelling: 'Мысль книги — своими словами',
     about: 'О чём книга',
     age: 'Наш совет по возрасту',
-    length: 'Объём',
     contentNotes: 'Трудные темы',
-    noContentNotes: 'Не отмечены',
+    contentNotesHint: 'Могут раскрыть сюжет',
     whereToFind: 'Где найти',
     readFree: 'Читать бесплатно',
     russianLibrary: 'В библиотеке в России',
@@ -97,10 +101,10 @@ export const strings = {
     shop: 'Купить или найти в магазине',
     linksHint: 'Ссылки откроются в браузере.',
     share: 'Поделиться',
-    lengthTitles: new Map([
-      ['short', 'Короткая: на вечер или два'],
-      ['medium', 'Средняя: примерно на неделю'],
-      ['long', 'Длинная: хватит надолго'],
+    lengths: new Map([
+      ['short', { title: 'Короткая', description: 'На вечер или два' }],
+      ['medium', { title: 'Средней длины', description: 'Примерно на неделю' }],
+      ['long', { title: 'Длинная', description: 'Хватит надолго' }],
     ]),
     formatAgeBand: (min: number, max: number) => (min >= max ? `${min}\u00A0лет` : `${min}–${max}\u00A0лет`),
     formatCitation: (book: { title: string; author: string }) => `${book.author}, «${book.title}»`,
@@ -114,7 +118,9 @@ export const strings = {
     search: 'Название или автор',
     shortSearchPlaceholder: 'Поиск',
     clearSearch: 'Очистить поиск',
-    noMatches: 'Таких книг в списке нет. Попробуй другой запрос или фильтр.',
+    noMatchesTitle: 'Таких книг в списке нет',
+    noMatchesBody: 'Попробуй другой запрос или фильтр.',
+    showAll: 'Показать все',
     markRead: 'В прочитанные',
     removed: 'Книга убрана из списка',
   },
@@ -133,6 +139,7 @@ export const strings = {
   helplines: {
     title: 'Если сейчас трудно',
     body: 'С этим не нужно справляться в одиночку. Расскажи взрослому, которому ты доверяешь, или позвони: там выслушают.',
+    callHint: 'Набирает номер',
     note: 'В некоторых регионах линия работает не круглосуточно.',
     numbers: [
       { number: '8-800-2000-122', description: 'Детский телефон доверия в России: бесплатно и анонимно' },

@@ -1,13 +1,36 @@
 import { useQuery } from '@tanstack/react-query';
+import type { ReactNode } from 'react';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { BackButton } from '../ui/BackButton';
+import { Card } from '../ui/Card';
 import { DestructiveAction } from '../ui/DestructiveAction';
+import { Emblem } from '../ui/emblem/Emblem';
 import { Heading } from '../ui/Heading';
 import { HelplineCard } from '../ui/HelplineCard';
+import { MediaRow } from '../ui/MediaRow';
 import { Screen, ScrollContent } from '../ui/Screen';
 import { Stack } from '../ui/Stack';
 import { Text } from '../ui/Text';
+
+interface SectionProps {
+  emblem: string;
+  title: string;
+  body: string;
+  children?: ReactNode;
+}
+
+function Section({ emblem, title, body, children }: SectionProps) {
+  return (
+    <Card>
+      <MediaRow media={<Emblem name={emblem} size={48} />}>
+        <Heading level={2}>{title}</Heading>
+      </MediaRow>
+      <Text>{body}</Text>
+      {children}
+    </Card>
+  );
+}
 
 export function AboutScreen() {
   const { queries, reader } = useApp();
@@ -17,33 +40,26 @@ export function AboutScreen() {
     <Screen topBar={<BackButton />}>
       <ScrollContent>
         <Heading level={1}>{about.title}</Heading>
-        <Stack gap="xs">
-          <Heading level={2}>{about.selectionTitle}</Heading>
-          <Text>{about.selectionBody}</Text>
-        </Stack>
-        <Stack gap="xs">
-          <Heading level={2}>{about.collectionTitle}</Heading>
-          <Text>{about.collectionBody}</Text>
+        <Section emblem="finds_path" title={about.selectionTitle} body={about.selectionBody} />
+        <Section emblem="thinker" title={about.collectionTitle} body={about.collectionBody}>
           {catalog && (
-            <>
+            <Stack gap="xs">
               <Text variant="titleSmall">
                 {about.formatReviewedCount(catalog.reviewedBookCount, catalog.bookCount)}
               </Text>
               <Text isMuted>{about.formatCatalogDate(catalog.updatedAt)}</Text>
-            </>
+            </Stack>
           )}
-        </Stack>
-        <Stack gap="xs">
-          <Heading level={2}>{about.privacyTitle}</Heading>
-          <Text>{about.privacyBody}</Text>
-        </Stack>
-        <DestructiveAction
-          label={about.erase}
-          title={about.eraseTitle}
-          body={about.eraseBody}
-          confirmLabel={about.eraseConfirm}
-          onConfirm={reader.eraseAllData}
-        />
+        </Section>
+        <Section emblem="protector" title={about.privacyTitle} body={about.privacyBody}>
+          <DestructiveAction
+            label={about.erase}
+            title={about.eraseTitle}
+            body={about.eraseBody}
+            confirmLabel={about.eraseConfirm}
+            onConfirm={reader.eraseAllData}
+          />
+        </Section>
         <HelplineCard />
       </ScrollContent>
     </Screen>

@@ -4,17 +4,29 @@ import { useStore } from 'zustand';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { Button } from '../ui/Button';
+import { Heading } from '../ui/Heading';
+import { JourneyScene } from '../ui/illustration/JourneyScene';
+import { LiveText } from '../ui/LiveText';
+import { palette } from '../ui/palette';
+import { Stack } from '../ui/Stack';
 import { Text } from '../ui/Text';
-import { MessageScreen } from './MessageScreen';
+import { radii, spacing } from '../ui/tokens';
+import { CenteredScreen } from './CenteredScreen';
 
 export function LaunchScreen() {
   const { launch } = useApp();
   const status = useStore(launch.store, (state) => state.status);
   return (
-    <MessageScreen emblem="journey" title={strings.appName}>
-      <Text variant="bodyLarge" aria-live="polite">
-        {strings.launch[status]}
-      </Text>
+    <CenteredScreen>
+      <View style={styles.sky}>
+        <JourneyScene />
+      </View>
+      <Stack gap="xs">
+        <Heading level={1} isCentered>
+          {strings.appName}
+        </Heading>
+        <LiveText isCentered>{strings.launch[status]}</LiveText>
+      </Stack>
       {status === 'loading' ? (
         <View style={styles.progressBar}>
           <ProgressBar indeterminate aria-label={strings.launch.loading} style={styles.progressBar} />
@@ -22,11 +34,21 @@ export function LaunchScreen() {
       ) : (
         <Button mode="filled" icon="refresh" label={strings.common.retry} onPress={launch.retryLaunch} />
       )}
-      {status !== 'storageFailed' && <Text isMuted>{strings.launch.hint}</Text>}
-    </MessageScreen>
+      {status === 'downloadFailed' && (
+        <Text isMuted isCentered>
+          {strings.launch.hint}
+        </Text>
+      )}
+    </CenteredScreen>
   );
 }
 
 const styles = StyleSheet.create({
+  sky: {
+    paddingTop: spacing.xxl,
+    borderRadius: radii.lg,
+    overflow: 'hidden',
+    backgroundColor: palette.cobalt,
+  },
   progressBar: { height: 6, borderRadius: 3 },
 });

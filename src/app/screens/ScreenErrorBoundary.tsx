@@ -2,8 +2,8 @@ import { Component, type ReactNode } from 'react';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { Button } from '../ui/Button';
-import { Text } from '../ui/Text';
-import { MessageScreen } from './MessageScreen';
+import { EmptyState } from '../ui/EmptyState';
+import { CenteredScreen } from './CenteredScreen';
 
 function CrashScreen({ onReset }: { onReset: () => void }) {
   const app = useApp();
@@ -16,11 +16,17 @@ function CrashScreen({ onReset }: { onReset: () => void }) {
     app.start();
   };
   return (
-    <MessageScreen emblem="comic_trouble" title={strings.errors.crashTitle}>
-      <Text role="alert">{strings.errors.crashBody}</Text>
-      <Button mode="filled" label={strings.common.retry} onPress={retryScreen} />
-      <Button label={strings.common.goHome} onPress={restartApp} />
-    </MessageScreen>
+    <CenteredScreen>
+      <EmptyState
+        icon="info"
+        headingLevel={1}
+        title={strings.errors.crashTitle}
+        body={strings.errors.crashBody}
+      >
+        <Button mode="filled" label={strings.common.retry} onPress={retryScreen} />
+        <Button label={strings.common.goHome} onPress={restartApp} />
+      </EmptyState>
+    </CenteredScreen>
   );
 }
 

@@ -3,10 +3,13 @@ import { READER_AGES } from '../../domain/catalog';
 import type { ReaderAge } from '../../domain/ranking';
 import { strings } from '../strings';
 import { Heading } from './Heading';
+import { BookSpines } from './illustration/BookSpines';
+import { useLargeText } from './layoutMetrics';
 import { RadioCard } from './RadioCard';
 import { ScrollContent } from './Screen';
-import { WrappingRow } from './Stack';
+import { Stack, WrappingRow } from './Stack';
 import { Text } from './Text';
+import { spacing } from './tokens';
 
 interface AgePickerProps {
   selectedAge?: ReaderAge | null;
@@ -14,25 +17,39 @@ interface AgePickerProps {
 }
 
 export function AgePicker({ selectedAge, onSelect }: AgePickerProps) {
+  const cardStyle = useLargeText() ? styles.fullWidthCard : styles.halfWidthCard;
   return (
     <ScrollContent>
-      <Heading level={1}>{strings.age.question}</Heading>
-      <Text isMuted>{strings.age.hint}</Text>
-      <WrappingRow gap="sm" role="radiogroup" aria-label={strings.age.question}>
-        {[...READER_AGES, 'adult' as const].map((age) => (
+      <Stack gap="xs">
+        <Heading level={1}>{strings.age.question}</Heading>
+        <Text isMuted>{strings.age.purpose}</Text>
+      </Stack>
+      <WrappingRow gap="sm" role="radiogroup" aria-label={strings.age.question} style={styles.grid}>
+        {[...READER_AGES, 'adult' as const].map((age, index) => (
           <RadioCard
             key={age}
-            title={strings.age.formatAge(age)}
             isChecked={age === selectedAge}
             onPress={() => onSelect(age)}
-            style={styles.card}
+            style={cardStyle}
+            renderContent={(textColor) => (
+              <Stack gap="sm" style={styles.cardContent}>
+                <BookSpines count={index + 1} />
+                <Text variant="headlineSmall" color={textColor}>
+                  {strings.age.formatAge(age)}
+                </Text>
+              </Stack>
+            )}
           />
         ))}
       </WrappingRow>
+      <Text isMuted>{strings.age.hint}</Text>
     </ScrollContent>
   );
 }
 
 const styles = StyleSheet.create({
-  card: { flexGrow: 1, minWidth: '48%' },
+  grid: { alignItems: 'stretch' },
+  halfWidthCard: { flexGrow: 1, flexBasis: '40%' },
+  fullWidthCard: { width: '100%' },
+  cardContent: { paddingTop: spacing.xs, paddingLeft: spacing.xs },
 });

@@ -5,9 +5,9 @@ import { BookCover } from './BookCover';
 import { MediaRow } from './MediaRow';
 import { Text } from './Text';
 
-export function WithdrawnNote() {
+export function WithdrawnNote({ isCentered }: { isCentered?: boolean }) {
   return (
-    <Text variant="labelLarge" color={useTheme().colors.error}>
+    <Text variant="labelLarge" color={useTheme().colors.error} isCentered={isCentered}>
       {strings.book.withdrawn}
     </Text>
   );
@@ -16,8 +16,10 @@ export function WithdrawnNote() {
 /** A small cover with the title and the author, for lists. */
 export function BookSummary({ book, isWithdrawn }: { book: Book; isWithdrawn: boolean }) {
   return (
-    <MediaRow media={<BookCover book={book} width={60} />}>
-      <Text variant="titleMedium">{book.title}</Text>
+    <MediaRow media={<BookCover book={book} width={64} />}>
+      <Text variant="titleMedium" testID="book-title">
+        {book.title}
+      </Text>
       <Text isMuted>{book.author}</Text>
       {isWithdrawn && <WithdrawnNote />}
     </MediaRow>

@@ -3,19 +3,27 @@ import { TouchableRipple, useTheme } from 'react-native-paper';
 import { Icon } from './Icon';
 import type { IconName } from './iconPaths';
 import { Text } from './Text';
+import { getPressedColor } from './theme';
 import { MIN_TOUCH_TARGET, radii, spacing } from './tokens';
-import { useLargeText } from './useLargeText';
+import { useLargeText } from './layoutMetrics';
 
-interface ButtonProps extends AccessibilityProps {
+export interface ButtonProps extends AccessibilityProps {
   label: string;
+  /** What the button acts on. A screen reader speaks it after the label, to tell repeated buttons apart. */
+  subject?: string;
   onPress: () => void;
-  mode?: 'filled' | 'accent' | 'tonal' | 'text' | 'destructive';
+  mode?: 'filled' | 'accent' | 'tonal' | 'text' | 'success' | 'destructive';
   icon?: IconName;
+  isIconFilled?: boolean;
   style?: StyleProp<ViewStyle>;
 }
 
+function formatAccessibleName(label: string, subject: string | undefined): string {
+  return subject === undefined ? label : `${label}: ${subject}`;
+}
+
 /** Built on Paper's ripple, because Paper's Button truncates its label to one line under large text. */
-export function Button({ label, mode = 'text', icon, style, ...props }: ButtonProps) {
+export function Button({ label, subject, mode = 'text', icon, isIconFilled, style, ...props }: ButtonProps) {
   const { colors } = useTheme();
   const isLargeText = useLargeText();
   const { backgroundColor, color } = {
@@ -23,12 +31,20 @@ export function Button({ label, mode = 'text', icon, style, ...props }: ButtonPr
     accent: { backgroundColor: colors.secondaryContainer, color: colors.onSecondaryContainer },
     tonal: { backgroundColor: colors.primaryContainer, color: colors.onPrimaryContainer },
     text: { backgroundColor: 'transparent', color: colors.primary },
+    success: { backgroundColor: 'transparent', color: colors.tertiary },
     destructive: { backgroundColor: 'transparent', color: colors.error },
   }[mode];
   return (
-    <TouchableRipple role="button" borderless {...props} style={[styles.button, { backgroundColor }, style]}>
+    <TouchableRipple
+      role="button"
+      aria-label={formatAccessibleName(label, subject)}
+      borderless
+      rippleColor={getPressedColor(color)}
+      {...props}
+      style={[styles.button, { backgroundColor }, style]}
+    >
       <View style={styles.content}>
-        {icon && !isLargeText && <Icon name={icon} color={color} size={20} />}
+        {icon && !isLargeText && <Icon name={icon} color={color} size={20} isFilled={isIconFilled} />}
         <Text variant="labelLarge" color={color} style={styles.label}>
           {label}
         </Text>
@@ -37,10 +53,20 @@ export function Button({ label, mode = 'text', icon, style, ...props }: ButtonPr
   );
 }
 
-export function IconButton({ icon, label, onPress }: { icon: IconName; label: string; onPress: () => void }) {
+interface IconButtonProps extends Pick<ButtonProps, 'label' | 'subject' | 'onPress'> {
+  icon: IconName;
+}
+
+export function IconButton({ icon, label, subject, onPress }: IconButtonProps) {
   const { colors } = useTheme();
   return (
-    <TouchableRipple role="button" aria-label={label} borderless onPress={onPress} style={styles.iconButton}>
+    <TouchableRipple
+      role="button"
+      aria-label={formatAccessibleName(label, subject)}
+      borderless
+      onPress={onPress}
+      style={styles.iconButton}
+    >
       <Icon name={icon} color={colors.onSurface} size={24} />
     </TouchableRipple>
   );

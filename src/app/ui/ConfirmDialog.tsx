@@ -1,11 +1,15 @@
-import { Modal as NativeModal, ScrollView, StyleSheet } from 'react-native';
+import { Modal as NativeModal, ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
 import { Modal, useTheme } from 'react-native-paper';
+import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { Button } from './Button';
 import { Heading } from './Heading';
+import { InputLockOverlay } from './InputLockOverlay';
 import { WrappingRow } from './Stack';
 import { Text } from './Text';
-import { radii, spacing } from './tokens';
+import { MAX_MESSAGE_WIDTH, radii, spacing } from './tokens';
+
+const MAX_HEIGHT_RATIO = 0.85;
 
 interface ConfirmDialogProps {
   title: string;
@@ -29,6 +33,10 @@ export function ConfirmDialog({
   onCancel,
 }: ConfirmDialogProps) {
   const { colors } = useTheme();
+  const { feedback } = useApp();
+  // In points: on iOS, Paper's Surface is two views, and only the outer one would shrink with flexShrink.
+  const maxHeight = useWindowDimensions().height * MAX_HEIGHT_RATIO;
+  const handleCancelTap = () => feedback.runAction(onCancel);
   return (
     <NativeModal
       transparent
@@ -40,25 +48,26 @@ export function ConfirmDialog({
     >
       <Modal
         visible
-        onDismiss={onCancel}
+        onDismiss={handleCancelTap}
         overlayAccessibilityLabel={strings.common.closeDialog}
-        contentContainerStyle={[styles.dialog, { backgroundColor: colors.surface }]}
+        contentContainerStyle={[styles.dialog, { maxHeight, backgroundColor: colors.surface }]}
       >
-        <ScrollView contentContainerStyle={styles.content}>
+        <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
           <Heading level={2}>{title}</Heading>
           <Text>{body}</Text>
-          <WrappingRow gap="sm" style={styles.actions}>
-            <Button mode="tonal" label={cancelLabel} onPress={onCancel} />
-            <Button mode="destructive" label={confirmLabel} onPress={onConfirm} />
-          </WrappingRow>
         </ScrollView>
+        <WrappingRow gap="sm" style={styles.actions}>
+          <Button mode="tonal" label={cancelLabel} onPress={handleCancelTap} />
+          <Button mode="destructive" label={confirmLabel} onPress={onConfirm} />
+        </WrappingRow>
       </Modal>
+      <InputLockOverlay />
     </NativeModal>
   );
 }
 
 const styles = StyleSheet.create({
-  dialog: { alignSelf: 'center', width: '90%', maxWidth: 360, flexShrink: 1, borderRadius: radii.lg },
-  content: { padding: spacing.xl, gap: spacing.md },
-  actions: { justifyContent: 'flex-end', marginTop: spacing.sm },
+  dialog: { alignSelf: 'center', width: '90%', maxWidth: MAX_MESSAGE_WIDTH, borderRadius: radii.lg },
+  content: { padding: spacing.xl, paddingBottom: 0, gap: spacing.md },
+  actions: { justifyContent: 'flex-end', padding: spacing.lg },
 });

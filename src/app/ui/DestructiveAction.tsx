@@ -1,4 +1,5 @@
 import { useState } from 'react';
+import { useApp } from '../appContext';
 import { Button } from './Button';
 import { ConfirmDialog } from './ConfirmDialog';
 
@@ -12,6 +13,7 @@ interface DestructiveActionProps {
 
 /** A button that asks for confirmation before it calls `onConfirm`. */
 export function DestructiveAction({ label, onConfirm, ...dialogText }: DestructiveActionProps) {
+  const { feedback } = useApp();
   const [isConfirming, setIsConfirming] = useState(false);
   const handleConfirm = () => {
     setIsConfirming(false);
@@ -19,7 +21,12 @@ export function DestructiveAction({ label, onConfirm, ...dialogText }: Destructi
   };
   return (
     <>
-      <Button mode="destructive" icon="trash" label={label} onPress={() => setIsConfirming(true)} />
+      <Button
+        mode="destructive"
+        icon="trash"
+        label={label}
+        onPress={() => feedback.runAction(() => setIsConfirming(true))}
+      />
       {isConfirming && (
         <ConfirmDialog {...dialogText} onConfirm={handleConfirm} onCancel={() => setIsConfirming(false)} />
       )}

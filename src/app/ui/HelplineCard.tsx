@@ -4,7 +4,7 @@ import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { Card } from './Card';
 import { Heading } from './Heading';
-import { LinkRow } from './LinkRow';
+import { LinkRow } from './ListRow';
 import { Stack } from './Stack';
 import { Text } from './Text';
 import { spacing } from './tokens';
@@ -14,7 +14,7 @@ export function HelplineCard() {
   const { external } = useApp();
   return (
     <Card backgroundColor={colors.tertiaryContainer} isPadded={false}>
-      <Stack gap="xs" style={styles.text}>
+      <Stack gap="xs" style={styles.header}>
         <Heading level={2}>{strings.helplines.title}</Heading>
         <Text>{strings.helplines.body}</Text>
       </Stack>
@@ -23,11 +23,14 @@ export function HelplineCard() {
           key={number}
           icon="phone"
           title={number}
+          // The condensed font keeps a number on one line under large text.
+          titleVariant="titleLarge"
           description={description}
+          accessibilityHint={strings.helplines.callHint}
           onPress={() => external.callNumber(number)}
         />
       ))}
-      <Text isMuted style={styles.text}>
+      <Text isMuted style={styles.footer}>
         {strings.helplines.note}
       </Text>
     </Card>
@@ -35,5 +38,6 @@ export function HelplineCard() {
 }
 
 const styles = StyleSheet.create({
-  text: { padding: spacing.lg },
+  header: { padding: spacing.lg, paddingBottom: spacing.xs },
+  footer: { padding: spacing.lg, paddingTop: spacing.xs },
 });

@@ -1,38 +1,33 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useLargeText } from './layoutMetrics';
+import { Stack } from './Stack';
+import { TextInsetContext } from './Text';
 import { spacing } from './tokens';
-import { useLargeText } from './useLargeText';
 
-interface MediaRowProps {
-  media: ReactNode;
-  trailing?: ReactNode;
-  children: ReactNode;
-}
+export const MAX_MEDIA_WIDTH = 96;
 
 /** A picture beside its text, or above it when the system text is large. */
-export function MediaRow({ media, trailing, children }: MediaRowProps) {
+export function MediaRow({ media, children }: { media: ReactNode; children: ReactNode }) {
   if (useLargeText()) {
     return (
-      <View style={styles.column}>
-        <View style={styles.row}>
-          {media}
-          {trailing}
-        </View>
+      <Stack gap="xs">
+        {media}
         {children}
-      </View>
+      </Stack>
     );
   }
   return (
     <View style={styles.row}>
       {media}
-      <View style={styles.text}>{children}</View>
-      {trailing}
+      <View style={styles.text}>
+        <TextInsetContext value={MAX_MEDIA_WIDTH + spacing.md}>{children}</TextInsetContext>
+      </View>
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between', gap: spacing.md },
-  column: { gap: spacing.xs },
+  row: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
   text: { flex: 1, gap: 2 },
 });

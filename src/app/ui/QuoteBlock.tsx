@@ -7,7 +7,7 @@ import { Stack } from './Stack';
 import { Text } from './Text';
 import { quoteFont } from './theme';
 import { fontFamilies, spacing } from './tokens';
-import { useLargeText } from './useLargeText';
+import { useLargeText } from './layoutMetrics';
 
 /** A panel in the cover's colours. Only the author's own words get quotation marks and an attribution. */
 export function QuoteBlock({
@@ -17,7 +17,7 @@ export function QuoteBlock({
 }: {
   book: Book;
   quote: Quote;
-  style: StyleProp<ViewStyle>;
+  style?: StyleProp<ViewStyle>;
 }) {
   const { background, text: color } = getCoverColors(book);
   const textStyle = useLargeText() ? styles.bodySizeQuote : quoteFont;

@@ -1,21 +1,22 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
+import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { TouchableRipple, useTheme } from 'react-native-paper';
 import { Icon } from './Icon';
-import { MediaRow } from './MediaRow';
-import { Text } from './Text';
+import { getPressedColor } from './theme';
 import { radii, spacing } from './tokens';
 
+/** The tick lies over the top right corner of the content, so that checking a card reflows nothing. */
+export const TICK_SIZE = 24;
+
 interface RadioCardProps {
-  title: string;
-  body?: string;
-  media?: ReactNode;
   isChecked: boolean;
   onPress: () => void;
   style?: StyleProp<ViewStyle>;
+  /** `textColor` is defined when the card's fill replaces the theme's text colours. */
+  renderContent: (textColor: string | undefined) => ReactNode;
 }
 
-export function RadioCard({ title, body, media, isChecked, onPress, style }: RadioCardProps) {
+export function RadioCard({ isChecked, onPress, style, renderContent }: RadioCardProps) {
   const { colors } = useTheme();
   const textColor = isChecked ? colors.onSecondaryContainer : undefined;
   const cardColors = isChecked
@@ -26,32 +27,32 @@ export function RadioCard({ title, body, media, isChecked, onPress, style }: Rad
       role="radio"
       aria-checked={isChecked}
       borderless
+      rippleColor={getPressedColor(textColor ?? colors.primary)}
       onPress={onPress}
       style={[styles.card, cardColors, style]}
     >
-      <MediaRow
-        media={media}
-        trailing={isChecked && <Icon name="check" color={colors.onSecondaryContainer} />}
-      >
-        <Text variant="titleMedium" color={textColor} testID="radio-title">
-          {title}
-        </Text>
-        {body ? (
-          <Text isMuted color={textColor}>
-            {body}
-          </Text>
-        ) : null}
-      </MediaRow>
+      <View>
+        {renderContent(textColor)}
+        {isChecked && (
+          <View style={[styles.tick, { backgroundColor: textColor }]}>
+            <Icon name="check" color={colors.secondaryContainer} size={16} />
+          </View>
+        )}
+      </View>
     </TouchableRipple>
   );
 }
 
 const styles = StyleSheet.create({
-  card: {
-    minHeight: 64,
+  card: { padding: spacing.md, borderRadius: radii.lg, borderWidth: 2 },
+  tick: {
+    position: 'absolute',
+    top: 0,
+    right: 0,
+    width: TICK_SIZE,
+    height: TICK_SIZE,
+    borderRadius: TICK_SIZE / 2,
+    alignItems: 'center',
     justifyContent: 'center',
-    padding: spacing.md,
-    borderRadius: radii.lg,
-    borderWidth: 2,
   },
 });

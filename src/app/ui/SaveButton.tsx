@@ -13,15 +13,17 @@ interface SaveButtonProps {
 
 export function SaveButton({ displayedBook, savedLabel, style }: SaveButtonProps) {
   const { queries, readingList } = useApp();
-  const bookId = displayedBook.book.id;
-  const isSaved = Boolean(useQuery(queries.getReadingStatus(bookId)).data);
+  const { book } = displayedBook;
+  const isSaved = Boolean(useQuery(queries.getReadingStatus(book.id)).data);
   return isSaved ? (
     <Button
       mode="tonal"
-      icon="check"
+      icon="bookmark"
+      isIconFilled
       label={savedLabel}
+      subject={book.title}
       accessibilityHint={strings.book.savedHint}
-      onPress={() => readingList.removeBook(bookId)}
+      onPress={() => readingList.removeBook(book.id)}
       style={style}
     />
   ) : (
@@ -29,6 +31,7 @@ export function SaveButton({ displayedBook, savedLabel, style }: SaveButtonProps
       mode="filled"
       icon="bookmark"
       label={strings.book.save}
+      subject={book.title}
       onPress={() => readingList.saveBook(displayedBook)}
       style={style}
     />

@@ -1,9 +1,8 @@
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { ScrollView, StyleSheet, View, type ScrollViewProps } from 'react-native';
 import { useTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useStore } from 'zustand';
-import { useApp } from '../appContext';
+import { InputLockOverlay } from './InputLockOverlay';
 import { SnackbarHost } from './SnackbarHost';
 import { MAX_CONTENT_WIDTH, spacing } from './tokens';
 
@@ -11,7 +10,6 @@ import { MAX_CONTENT_WIDTH, spacing } from './tokens';
 export function Screen({ topBar, children }: { topBar?: ReactNode; children?: ReactNode }) {
   const { colors } = useTheme();
   const insets = useSafeAreaInsets();
-  const isInputLocked = useStore(useApp().feedback.store, (state) => state.isInputLocked);
   return (
     <View
       style={[
@@ -28,8 +26,7 @@ export function Screen({ topBar, children }: { topBar?: ReactNode; children?: Re
       <View style={styles.topBar}>{topBar}</View>
       <View style={styles.fill}>{children}</View>
       <SnackbarHost />
-      {/* Absorbs the second tap of a double tap, so that an ignored tap shows no ripple. */}
-      {isInputLocked && <View collapsable={false} style={StyleSheet.absoluteFill} />}
+      <InputLockOverlay />
     </View>
   );
 }
@@ -39,7 +36,11 @@ export function ContentColumn({ children }: { children: ReactNode }) {
   return <View style={styles.column}>{children}</View>;
 }
 
-export function ScrollContent({ children, ...props }: Pick<ScrollViewProps, 'children' | 'refreshControl'>) {
+interface ScrollContentProps extends Pick<ScrollViewProps, 'children' | 'refreshControl'> {
+  ref?: Ref<ScrollView>;
+}
+
+export function ScrollContent({ children, ...props }: ScrollContentProps) {
   return (
     <ScrollView {...props}>
       <ContentColumn>{children}</ContentColumn>

@@ -9,6 +9,8 @@ export const iconPaths = {
   bookmark: BOOKMARK,
   back: 'M20 12H4m7-7-7 7 7 7',
   circle: CIRCLE,
+  checkedCircle: `${CIRCLE}M8 12.5l3 3 5-6`,
+  external: 'M6 18 18 6M8 6h10v10',
   close: 'm6 6 12 12M18 6 6 18',
   check: 'm4.5 12.5 5 5 10-11',
   chevronRight: 'm9 5 7 7-7 7',

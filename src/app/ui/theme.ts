@@ -15,7 +15,7 @@ const fonts = configureFonts({
     headlineLarge: createFont(fontFamilies.heading, 30, 38),
     headlineMedium: createFont(fontFamilies.heading, 26, 33),
     headlineSmall: createFont(fontFamilies.heading, 22, 28),
-    titleLarge: createFont(fontFamilies.bodyStrong, 20, 26),
+    titleLarge: createFont(fontFamilies.heading, 18, 24),
     titleMedium: createFont(fontFamilies.bodyStrong, 18, 24),
     titleSmall: createFont(fontFamilies.bodyStrong, 16, 22),
     labelLarge: createFont(fontFamilies.bodyStrong, 16, 22),
@@ -28,6 +28,13 @@ const fonts = configureFonts({
 });
 
 export const quoteFont = createFont(fontFamilies.quote, 19, 28);
+
+const PRESSED_ALPHA_HEX = '38';
+
+/** Paper's default pressed colour is invisible on a filled control. `contentColor` is #RRGGBB. */
+export function getPressedColor(contentColor: string): string {
+  return contentColor + PRESSED_ALPHA_HEX;
+}
 
 function createElevation(surfaceColor: string): MD3Theme['colors']['elevation'] {
   return {

@@ -11,3 +11,4 @@ export const radii = { sm: 6, md: 14, lg: 24 } as const;
 
 export const MIN_TOUCH_TARGET = 48;
 export const MAX_CONTENT_WIDTH = 640;
+export const MAX_MESSAGE_WIDTH = 400;

@@ -2,38 +2,50 @@ import { buildSearchUrl, isHttpUrl } from '../../../domain/links';
 import { useApp } from '../../appContext';
 import type { DisplayedBook } from '../../storage/savedBooks';
 import { strings } from '../../strings';
-import { Card } from '../../ui/Card';
 import { Heading } from '../../ui/Heading';
-import { LinkRow } from '../../ui/LinkRow';
+import type { IconName } from '../../ui/iconPaths';
+import { LinkRow, RowGroup } from '../../ui/ListRow';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 
+function ExternalLinkRow({
+  url,
+  ...props
+}: {
+  url: string;
+  icon: IconName;
+  title: string;
+  description?: string;
+}) {
+  const { external } = useApp();
+  return <LinkRow {...props} trailingIcon="external" onPress={() => external.openLink(url)} />;
+}
+
 export function BookLinks({ book, isWithdrawn }: Omit<DisplayedBook, 'quote'>) {
-  const { openLink } = useApp().external;
   const { read_url: readUrl, shop_url: shopUrl } = book;
   return (
     <Stack gap="sm">
       <Heading level={2}>{strings.book.whereToFind}</Heading>
-      <Card isPadded={false}>
+      <RowGroup>
         {!isWithdrawn && isHttpUrl(readUrl) && (
-          <LinkRow icon="openBook" title={strings.book.readFree} onPress={() => openLink(readUrl)} />
+          <ExternalLinkRow icon="openBook" title={strings.book.readFree} url={readUrl} />
         )}
-        <LinkRow
+        <ExternalLinkRow
           icon="library"
           title={strings.book.russianLibrary}
           description={strings.book.russianLibraryHint}
-          onPress={() => openLink(buildSearchUrl('russianLibrary', book))}
+          url={buildSearchUrl('russianLibrary', book)}
         />
-        <LinkRow
+        <ExternalLinkRow
           icon="globe"
           title={strings.book.foreignLibrary}
           description={strings.book.foreignLibraryHint}
-          onPress={() => openLink(buildSearchUrl('foreignLibrary', book))}
+          url={buildSearchUrl('foreignLibrary', book)}
         />
         {!isWithdrawn && isHttpUrl(shopUrl) && (
-          <LinkRow icon="shop" title={strings.book.shop} onPress={() => openLink(shopUrl)} />
+          <ExternalLinkRow icon="shop" title={strings.book.shop} url={shopUrl} />
         )}
-      </Card>
+      </RowGroup>
       <Text isMuted>{strings.book.linksHint}</Text>
     </Stack>
   );

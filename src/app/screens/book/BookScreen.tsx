@@ -1,5 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { useApp } from '../../appContext';
 import type { DisplayedBook } from '../../storage/savedBooks';
 import { strings } from '../../strings';
@@ -9,35 +9,39 @@ import { WithdrawnNote } from '../../ui/BookSummary';
 import { IconButton } from '../../ui/Button';
 import { getCoverColors } from '../../ui/cover/coverColors';
 import { Heading } from '../../ui/Heading';
+import { Shelf } from '../../ui/illustration/Shelf';
 import { QuoteBlock } from '../../ui/QuoteBlock';
 import { SaveButton } from '../../ui/SaveButton';
 import { Screen, ScrollContent } from '../../ui/Screen';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
-import { radii, spacing } from '../../ui/tokens';
+import { radii } from '../../ui/tokens';
 import { BookFacts } from './BookFacts';
 import { BookLinks } from './BookLinks';
 
-const BACKDROP_ALPHA_HEX = '40';
+const COVER_WIDTH = 144;
 
 function BookContent({ displayedBook }: { displayedBook: DisplayedBook }) {
   const { book, quote, isWithdrawn } = displayedBook;
   const genreAndYear = [book.genre_title, book.year].filter(Boolean).join('\u00A0· ');
   return (
     <ScrollContent>
-      <View
-        style={[
-          styles.coverBackdrop,
-          { backgroundColor: getCoverColors(book).background + BACKDROP_ALPHA_HEX },
-        ]}
-      >
-        <BookCover book={book} width={148} />
-      </View>
+      <Shelf coverWidth={COVER_WIDTH} colorScheme={getCoverColors(book)}>
+        <BookCover book={book} width={COVER_WIDTH} />
+      </Shelf>
       <Stack gap="xs">
-        <Heading level={1}>{book.title}</Heading>
-        <Text variant="titleMedium">{book.author}</Text>
-        {genreAndYear !== '' && <Text isMuted>{genreAndYear}</Text>}
-        {isWithdrawn && <WithdrawnNote />}
+        <Heading level={1} isCentered>
+          {book.title}
+        </Heading>
+        <Text variant="titleMedium" isCentered>
+          {book.author}
+        </Text>
+        {genreAndYear !== '' && (
+          <Text isMuted isCentered>
+            {genreAndYear}
+          </Text>
+        )}
+        {isWithdrawn && <WithdrawnNote isCentered />}
       </Stack>
       <SaveButton displayedBook={displayedBook} savedLabel={strings.book.remove} />
       {quote && <QuoteBlock book={book} quote={quote} style={styles.quote} />}
@@ -82,5 +86,4 @@ export function BookScreen({ bookId, resultId }: { bookId: string; resultId?: st
 
 const styles = StyleSheet.create({
   quote: { borderRadius: radii.lg },
-  coverBackdrop: { alignItems: 'center', padding: spacing.xl, borderRadius: radii.lg },
 });

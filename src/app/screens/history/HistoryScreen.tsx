@@ -4,6 +4,7 @@ import { strings } from '../../strings';
 import { CardList } from '../../ui/CardList';
 import { DestructiveAction } from '../../ui/DestructiveAction';
 import { EmptyState } from '../../ui/EmptyState';
+import { FindBookButton } from '../../ui/FindBookButton';
 import { Heading } from '../../ui/Heading';
 import { Screen } from '../../ui/Screen';
 import { HistoryCard } from './HistoryCard';
@@ -12,7 +13,9 @@ function HistoryFooter({ isEmpty }: { isEmpty: boolean }) {
   const { results } = useApp();
   const { history } = strings;
   return isEmpty ? (
-    <EmptyState emblem="finds_path" title={history.emptyTitle} body={history.emptyBody} />
+    <EmptyState icon="history" title={history.emptyTitle} body={history.emptyBody}>
+      <FindBookButton />
+    </EmptyState>
   ) : (
     <DestructiveAction
       label={history.clear}

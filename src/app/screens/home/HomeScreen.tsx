@@ -5,9 +5,9 @@ import { useStore } from 'zustand';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { Button } from '../../ui/Button';
-import { Card } from '../../ui/Card';
-import { LinkRow } from '../../ui/LinkRow';
+import { LinkRow, RowGroup } from '../../ui/ListRow';
 import { Screen, ScrollContent } from '../../ui/Screen';
+import { HomeHeader } from './HomeHeader';
 import { LastResultCard } from './LastResultCard';
 import { QuizInvitation } from './QuizInvitation';
 
@@ -15,10 +15,8 @@ export function HomeScreen() {
   const { colors } = useTheme();
   const { launch, navigation, queries } = useApp();
   const isRefreshing = useStore(launch.store, (state) => state.isRefreshing);
-  const { data: age } = useQuery(queries.readerAge);
   const { data: savedBookCount } = useQuery(queries.savedBookCount);
   const { data: lastResult } = useQuery(queries.lastResult);
-  const ageText = age ? strings.age.formatAge(age) : strings.age.notSet;
   return (
     <Screen>
       <ScrollContent
@@ -30,23 +28,16 @@ export function HomeScreen() {
           />
         }
       >
+        <HomeHeader />
         <QuizInvitation />
-        <Card isPadded={false}>
-          <LinkRow
-            icon="person"
-            title={strings.age.title}
-            description={age === undefined ? ' ' : ageText}
-            onPress={() => navigation.openScreen({ name: 'age' })}
-          />
+        {lastResult && lastResult.picks.length > 0 && <LastResultCard result={lastResult} />}
+        <RowGroup>
           <LinkRow
             icon="readingList"
             title={strings.tabs.readingList}
             description={savedBookCount === undefined ? ' ' : strings.home.formatSavedCount(savedBookCount)}
             onPress={() => navigation.selectTab('readingList')}
           />
-        </Card>
-        {lastResult && lastResult.picks.length > 0 && <LastResultCard result={lastResult} />}
-        <Card isPadded={false}>
           <LinkRow
             icon="history"
             title={strings.history.hint}
@@ -57,7 +48,7 @@ export function HomeScreen() {
             title={strings.about.title}
             onPress={() => navigation.openScreen({ name: 'about' })}
           />
-        </Card>
+        </RowGroup>
         <Button
           icon="refresh"
           label={isRefreshing ? strings.sync.refreshing : strings.sync.refresh}

@@ -1,16 +1,18 @@
-import { StyleSheet } from 'react-native';
-import { TouchableRipple } from 'react-native-paper';
+import { StyleSheet, View } from 'react-native';
+import { TouchableRipple, useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
 import type { QuizResult } from '../../storage/quizResults';
 import { strings } from '../../strings';
-import { BookSummary } from '../../ui/BookSummary';
 import { Card } from '../../ui/Card';
+import { CoverRow } from '../../ui/CoverRow';
+import { Icon } from '../../ui/Icon';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
 
 /** Shows the books but not the answers, because other people pick up a teenager's phone. */
 export function LastResultCard({ result }: { result: QuizResult }) {
+  const { colors } = useTheme();
   const { navigation } = useApp();
   return (
     <Card isPadded={false}>
@@ -19,10 +21,13 @@ export function LastResultCard({ result }: { result: QuizResult }) {
         onPress={() => navigation.openScreen({ name: 'result', props: { resultId: result.id } })}
       >
         <Stack gap="md" style={styles.content}>
-          <Text variant="headlineSmall">{strings.home.lastResult}</Text>
-          {result.picks.map(({ book, isWithdrawn }) => (
-            <BookSummary key={book.id} book={book} isWithdrawn={isWithdrawn} />
-          ))}
+          <View style={styles.header}>
+            <Text variant="headlineSmall" style={styles.title}>
+              {strings.home.lastResult}
+            </Text>
+            <Icon name="chevronRight" color={colors.onSurfaceVariant} size={18} />
+          </View>
+          <CoverRow picks={result.picks} />
         </Stack>
       </TouchableRipple>
     </Card>
@@ -31,4 +36,6 @@ export function LastResultCard({ result }: { result: QuizResult }) {
 
 const styles = StyleSheet.create({
   content: { padding: spacing.lg },
+  header: { flexDirection: 'row', alignItems: 'center' },
+  title: { flex: 1 },
 });

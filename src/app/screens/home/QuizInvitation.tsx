@@ -1,43 +1,33 @@
-import { StyleSheet } from 'react-native';
-import { useApp } from '../../appContext';
+import { StyleSheet, View } from 'react-native';
 import { strings } from '../../strings';
-import { Button } from '../../ui/Button';
-import { Card } from '../../ui/Card';
-import { Emblem } from '../../ui/emblem/Emblem';
+import { FindBookButton } from '../../ui/FindBookButton';
 import { Heading } from '../../ui/Heading';
+import { JourneyScene } from '../../ui/illustration/JourneyScene';
 import { palette } from '../../ui/palette';
-import { Stack, WrappingRow } from '../../ui/Stack';
+import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
-
-// One emblem for each step of the quiz.
-const EMBLEM_NAMES = ['outsider', 'journey', 'unsolved_mystery', 'finds_home'];
+import { radii, spacing } from '../../ui/tokens';
 
 export function QuizInvitation() {
-  const { quiz } = useApp();
   return (
-    <Card backgroundColor={palette.cobalt}>
-      <WrappingRow gap="sm">
-        {EMBLEM_NAMES.map((name) => (
-          <Emblem key={name} name={name} size={56} />
-        ))}
-      </WrappingRow>
-      <Stack gap="sm">
+    <View style={styles.poster}>
+      <Stack gap="xs" style={styles.text}>
         <Heading level={1} color={palette.paper}>
           {strings.home.headline}
         </Heading>
         <Text color={palette.paper}>{strings.home.intro}</Text>
       </Stack>
-      <Button
-        mode="accent"
-        icon="search"
-        label={strings.common.findBook}
-        onPress={quiz.startQuiz}
-        style={styles.button}
-      />
-    </Card>
+      <JourneyScene />
+      <View style={styles.ground}>
+        <FindBookButton mode="accent" style={styles.button} />
+      </View>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  poster: { borderRadius: radii.lg, overflow: 'hidden', backgroundColor: palette.cobalt },
+  text: { padding: spacing.lg, paddingBottom: 0 },
+  ground: { padding: spacing.lg, paddingTop: spacing.sm, backgroundColor: palette.pine },
   button: { minHeight: 56, borderRadius: 28 },
 });

@@ -26,6 +26,7 @@ export function QuizScreen() {
       </Screen>
     );
   }
+  const earlierChoices = choices.slice(0, stepIndex);
   return (
     <Screen
       topBar={
@@ -39,7 +40,8 @@ export function QuizScreen() {
       <QuizStep
         key={step.id}
         prompt={step.prompt}
-        options={getVisibleOptions(catalog.options, step.id, choices.slice(0, stepIndex))}
+        earlierChoices={earlierChoices}
+        options={getVisibleOptions(catalog.options, step.id, earlierChoices)}
         chosenOptionId={choices[stepIndex]?.id}
         onChoose={quiz.chooseOption}
       />
@@ -49,7 +51,7 @@ export function QuizScreen() {
           body={strings.quiz.quitBody}
           confirmLabel={strings.quiz.quit}
           cancelLabel={strings.quiz.stay}
-          onConfirm={quiz.confirmQuit}
+          onConfirm={() => feedback.runAction(quiz.confirmQuit)}
           onCancel={quiz.cancelQuit}
         />
       )}

@@ -3,11 +3,12 @@ import { useMemo, useState } from 'react';
 import { useApp } from '../../appContext';
 import type { ReadingStatus } from '../../storage/savedBooks';
 import { strings } from '../../strings';
+import { Button } from '../../ui/Button';
 import { CardList } from '../../ui/CardList';
 import { EmptyState } from '../../ui/EmptyState';
+import { FindBookButton } from '../../ui/FindBookButton';
 import { Heading } from '../../ui/Heading';
 import { Screen } from '../../ui/Screen';
-import { Text } from '../../ui/Text';
 import { SavedBookCard } from './SavedBookCard';
 import { SearchField } from './SearchField';
 import { StatusFilter } from './StatusFilter';
@@ -24,6 +25,10 @@ export function ReadingListScreen() {
   const hasSavedBooks = Boolean(savedBookCount);
   const loadNextPage = () => {
     if (hasNextPage) void fetchNextPage({ cancelRefetch: false });
+  };
+  const resetFilters = () => {
+    setStatus(null);
+    setSearchQuery('');
   };
   return (
     <Screen>
@@ -43,13 +48,21 @@ export function ReadingListScreen() {
           <>
             {savedBookCount === 0 && (
               <EmptyState
-                emblem="dreamer"
+                icon="bookmark"
                 title={strings.readingList.emptyTitle}
                 body={strings.readingList.emptyBody}
-              />
+              >
+                <FindBookButton />
+              </EmptyState>
             )}
             {hasSavedBooks && savedBooks?.length === 0 && (
-              <Text isMuted>{strings.readingList.noMatches}</Text>
+              <EmptyState
+                icon="search"
+                title={strings.readingList.noMatchesTitle}
+                body={strings.readingList.noMatchesBody}
+              >
+                <Button mode="tonal" label={strings.readingList.showAll} onPress={resetFilters} />
+              </EmptyState>
             )}
           </>
         }

@@ -1,12 +1,13 @@
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { Divider, TouchableRipple, useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
 import type { SavedBook } from '../../storage/savedBooks';
 import { strings } from '../../strings';
 import { BookSummary } from '../../ui/BookSummary';
 import { Button, IconButton } from '../../ui/Button';
 import { Card } from '../../ui/Card';
+import { useLargeText } from '../../ui/layoutMetrics';
 import { WrappingRow } from '../../ui/Stack';
 import { spacing } from '../../ui/tokens';
 import { SwipeActions } from './SwipeActions';
@@ -14,10 +15,12 @@ import { SwipeActions } from './SwipeActions';
 export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedBook: SavedBook }) {
   const { colors } = useTheme();
   const { navigation, readingList } = useApp();
+  const isLargeText = useLargeText();
   const { book, isWithdrawn } = savedBook;
   const isRead = savedBook.status === 'read';
   const toggleStatus = () => readingList.setStatus(book.id, isRead ? 'to_read' : 'read');
   const removeBook = () => readingList.removeBook(book.id);
+  const removeProps = { label: strings.book.remove, subject: book.title, onPress: removeBook };
   return (
     <SwipeActions
       left={{ icon: isRead ? 'undo' : 'check', color: colors.tertiary, onTrigger: toggleStatus }}
@@ -31,16 +34,23 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
         >
           <BookSummary book={book} isWithdrawn={isWithdrawn} />
         </TouchableRipple>
+        <Divider horizontalInset />
         <WrappingRow gap="xs" style={styles.actions}>
           <Button
             role="checkbox"
             aria-checked={isRead}
-            mode={isRead ? 'tonal' : 'text'}
-            icon={isRead ? 'check' : 'circle'}
+            mode={isRead ? 'success' : 'text'}
+            icon={isRead ? 'checkedCircle' : 'circle'}
             label={isRead ? strings.readingList.statuses.read : strings.readingList.markRead}
+            subject={book.title}
             onPress={toggleStatus}
+            style={styles.textButton}
           />
-          <IconButton icon="trash" label={strings.book.remove} onPress={removeBook} />
+          {isLargeText ? (
+            <Button mode="destructive" {...removeProps} style={styles.textButton} />
+          ) : (
+            <IconButton icon="trash" {...removeProps} />
+          )}
         </WrappingRow>
       </Card>
     </SwipeActions>
@@ -48,6 +58,7 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
 });
 
 const styles = StyleSheet.create({
-  summary: { padding: spacing.lg, paddingBottom: spacing.sm },
-  actions: { justifyContent: 'space-between', padding: spacing.xs, paddingTop: 0 },
+  summary: { padding: spacing.lg, paddingBottom: spacing.md },
+  actions: { justifyContent: 'space-between', paddingHorizontal: spacing.xs },
+  textButton: { paddingHorizontal: spacing.md },
 });

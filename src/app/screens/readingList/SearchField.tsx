@@ -4,7 +4,7 @@ import { strings } from '../../strings';
 import { IconButton } from '../../ui/Button';
 import { Icon } from '../../ui/Icon';
 import { MIN_TOUCH_TARGET, radii, spacing } from '../../ui/tokens';
-import { useLargeText } from '../../ui/useLargeText';
+import { useLargeText } from '../../ui/layoutMetrics';
 
 const MAX_QUERY_LENGTH = 200;
 

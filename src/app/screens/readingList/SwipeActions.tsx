@@ -2,8 +2,10 @@
 import { useRef, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Swipeable } from 'react-native-gesture-handler';
+import { useTheme } from 'react-native-paper';
 import { Icon } from '../../ui/Icon';
 import type { IconName } from '../../ui/iconPaths';
+import { spacing } from '../../ui/tokens';
 
 const ACTION_WIDTH = 112;
 const TRIGGER_DISTANCE = 88;
@@ -15,9 +17,12 @@ interface SwipeAction {
 }
 
 function ActionIndicator({ action }: { action: SwipeAction }) {
+  const { colors } = useTheme();
   return (
-    <View style={styles.indicator}>
-      <Icon name={action.icon} color={action.color} size={32} />
+    <View testID="swipe-action" style={styles.indicator}>
+      <View style={[styles.disc, { backgroundColor: action.color }]}>
+        <Icon name={action.icon} color={colors.background} size={28} />
+      </View>
     </View>
   );
 }
@@ -45,6 +50,7 @@ export function SwipeActions({
       renderLeftActions={() => <ActionIndicator action={left} />}
       renderRightActions={() => <ActionIndicator action={right} />}
       onSwipeableWillOpen={triggerAction}
+      containerStyle={styles.container}
     >
       {children}
     </Swipeable>
@@ -52,5 +58,8 @@ export function SwipeActions({
 }
 
 const styles = StyleSheet.create({
+  // Lets the card slide to the edge of the screen.
+  container: { overflow: 'visible' },
   indicator: { width: ACTION_WIDTH, alignItems: 'center', justifyContent: 'center' },
+  disc: { padding: spacing.lg, borderRadius: ACTION_WIDTH / 2 },
 });

@@ -1,4 +1,5 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
+import { TouchableRipple } from 'react-native-paper';
 import { getMatchedChoices } from '../../../domain/quiz';
 import { getShortAnnotation } from '../../../domain/text';
 import { useApp } from '../../appContext';
@@ -9,56 +10,60 @@ import { WithdrawnNote } from '../../ui/BookSummary';
 import { Button } from '../../ui/Button';
 import { Card } from '../../ui/Card';
 import { Heading } from '../../ui/Heading';
-import { MediaRow } from '../../ui/MediaRow';
+import { MAX_MEDIA_WIDTH, MediaRow } from '../../ui/MediaRow';
 import { QuoteBlock } from '../../ui/QuoteBlock';
 import { SaveButton } from '../../ui/SaveButton';
-import { WrappingRow } from '../../ui/Stack';
+import { Stack, WrappingRow } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
+import { MatchedChoices } from './MatchedChoices';
 
 export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultPick }) {
   const { navigation, results } = useApp();
   const { book, quote } = pick;
   const matchedChoices = getMatchedChoices(result.choices, book);
+  const openBook = () =>
+    navigation.openScreen({ name: 'book', props: { bookId: book.id, resultId: result.id } });
   return (
-    <Card role="article">
-      <MediaRow media={<BookCover book={book} width={96} />}>
-        <Heading level={2}>{book.title}</Heading>
-        <Text testID="book-author">{book.author}</Text>
-        {book.genre_title ? <Text isMuted>{book.genre_title}</Text> : null}
-        {pick.isWithdrawn && <WithdrawnNote />}
-      </MediaRow>
-      <Text testID="short-annotation">{getShortAnnotation(book.annotation)}</Text>
-      {quote && <QuoteBlock book={book} quote={quote} style={styles.quote} />}
-      {matchedChoices.length > 0 && (
-        <View>
-          <Text variant="titleSmall">{strings.result.why}</Text>
-          <Text isMuted testID="matched-choices">
-            {matchedChoices.map((choice) => choice.title).join('\u00A0· ')}
-          </Text>
-        </View>
-      )}
-      <WrappingRow gap="xs">
-        <SaveButton displayedBook={pick} savedLabel={strings.book.saved} style={styles.saveButton} />
-        <Button
-          label={strings.result.details}
-          onPress={() =>
-            navigation.openScreen({ name: 'book', props: { bookId: book.id, resultId: result.id } })
-          }
-          style={styles.secondaryButton}
-        />
-        <Button
-          label={strings.result.alreadyRead}
-          onPress={() => results.markPickRead(result, pick)}
-          style={styles.secondaryButton}
-        />
-      </WrappingRow>
+    <Card role="article" isPadded={false}>
+      {/* A shortcut for touch. Screen readers and keyboards reach the text and the Details button. */}
+      <TouchableRipple accessible={false} tabIndex={-1} onPress={openBook}>
+        <Stack gap="md" style={styles.summary}>
+          <MediaRow media={<BookCover book={book} width={MAX_MEDIA_WIDTH} />}>
+            <Heading level={2}>{book.title}</Heading>
+            <Text testID="book-author">{book.author}</Text>
+            {book.genre_title ? <Text isMuted>{book.genre_title}</Text> : null}
+            {pick.isWithdrawn && <WithdrawnNote />}
+          </MediaRow>
+          <Text testID="short-annotation">{getShortAnnotation(book.annotation)}</Text>
+        </Stack>
+      </TouchableRipple>
+      {quote && <QuoteBlock book={book} quote={quote} />}
+      <Stack gap="lg" style={styles.footer}>
+        {matchedChoices.length > 0 && <MatchedChoices choices={matchedChoices} />}
+        <WrappingRow gap="xs">
+          <SaveButton displayedBook={pick} savedLabel={strings.book.saved} style={styles.saveButton} />
+          <Button
+            label={strings.result.details}
+            subject={book.title}
+            onPress={openBook}
+            style={styles.secondaryButton}
+          />
+          <Button
+            label={strings.result.alreadyRead}
+            subject={book.title}
+            onPress={() => results.markPickRead(result, pick)}
+            style={styles.secondaryButton}
+          />
+        </WrappingRow>
+      </Stack>
     </Card>
   );
 }
 
 const styles = StyleSheet.create({
-  quote: { marginHorizontal: -spacing.lg },
+  summary: { padding: spacing.lg },
+  footer: { padding: spacing.lg, paddingBottom: spacing.sm },
   saveButton: { width: '100%' },
   secondaryButton: { flexGrow: 1, paddingHorizontal: 0 },
 });

@@ -1,0 +1,94 @@
+import { Children, Fragment, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Divider, TouchableRipple, useTheme } from 'react-native-paper';
+import { Card } from './Card';
+import { Icon } from './Icon';
+import type { IconName } from './iconPaths';
+import { useLargeText } from './layoutMetrics';
+import { Text, type TextProps } from './Text';
+import { spacing } from './tokens';
+
+interface RowContentProps {
+  icon: IconName;
+  title: string;
+  titleVariant?: TextProps['variant'];
+  description?: string;
+  /** Marks the row as pressable. */
+  trailingIcon?: IconName;
+}
+
+/** Under large text the icons give their width to the text, and colour marks a pressable row. */
+function RowContent({
+  icon,
+  title,
+  titleVariant = 'titleSmall',
+  description,
+  trailingIcon,
+}: RowContentProps) {
+  const { colors } = useTheme();
+  const isLargeText = useLargeText();
+  return (
+    <View style={styles.row}>
+      {!isLargeText && <Icon name={icon} color={colors.primary} size={24} />}
+      <View style={styles.text}>
+        <Text variant={titleVariant} color={isLargeText && trailingIcon ? colors.primary : undefined}>
+          {title}
+        </Text>
+        {description !== undefined && <Text isMuted>{description}</Text>}
+      </View>
+      {!isLargeText && trailingIcon && <Icon name={trailingIcon} color={colors.onSurfaceVariant} size={18} />}
+    </View>
+  );
+}
+
+export function InfoRow(props: Omit<RowContentProps, 'trailingIcon'>) {
+  return (
+    <View accessible>
+      <RowContent {...props} />
+    </View>
+  );
+}
+
+interface LinkRowProps extends RowContentProps {
+  accessibilityHint?: string;
+  isExpanded?: boolean;
+  onPress: () => void;
+}
+
+export function LinkRow({ onPress, accessibilityHint, isExpanded, ...contentProps }: LinkRowProps) {
+  return (
+    <TouchableRipple
+      role="button"
+      accessibilityHint={accessibilityHint}
+      aria-expanded={isExpanded}
+      onPress={onPress}
+    >
+      <RowContent trailingIcon="chevronRight" {...contentProps} />
+    </TouchableRipple>
+  );
+}
+
+export function RowGroup({ children }: { children: ReactNode }) {
+  return (
+    <Card isPadded={false}>
+      {Children.toArray(children).map((row, index) => (
+        <Fragment key={index}>
+          {index > 0 && <Divider horizontalInset />}
+          {row}
+        </Fragment>
+      ))}
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: spacing.md,
+    minHeight: 60,
+    paddingHorizontal: spacing.lg,
+    paddingVertical: spacing.md,
+  },
+  text: { flex: 1 },
+});
