@@ -55,32 +55,34 @@ export function PreviewShell({
   const { root, rootKey, selectedTab, stack, isQuizOpen } = useStore(store);
   const areTabsVisible = root === 'tabs' && stack.length === 0 && !isQuizOpen;
   return (
-    <>
-      <main key={rootKey}>
-        <ScreenLayer app={app} isVisible={root === 'launch'}>
-          <NamedScreen name="launch" />
+    <main key={rootKey}>
+      <ScreenLayer app={app} isVisible={root === 'launch'}>
+        <NamedScreen name="launch" />
+      </ScreenLayer>
+      <div className="tabs" inert={!areTabsVisible}>
+        <div className="tab-screens">
+          {TAB_NAMES.map((tab) => (
+            <ScreenLayer key={tab} app={app} isVisible={areTabsVisible && tab === selectedTab}>
+              <NamedScreen name={tab} />
+            </ScreenLayer>
+          ))}
+        </div>
+        <TabBar selectedTab={selectedTab} onSelect={navigator.selectTab} />
+      </div>
+      {stack.map((route, index) => (
+        <ScreenLayer
+          key={JSON.stringify([index, route])}
+          app={app}
+          isVisible={!isQuizOpen && index === stack.length - 1}
+        >
+          <StackScreen route={route} />
         </ScreenLayer>
-        {TAB_NAMES.map((tab) => (
-          <ScreenLayer key={tab} app={app} isVisible={areTabsVisible && tab === selectedTab}>
-            <NamedScreen name={tab} />
-          </ScreenLayer>
-        ))}
-        {stack.map((route, index) => (
-          <ScreenLayer
-            key={JSON.stringify([index, route])}
-            app={app}
-            isVisible={!isQuizOpen && index === stack.length - 1}
-          >
-            <StackScreen route={route} />
-          </ScreenLayer>
-        ))}
-        {isQuizOpen && (
-          <ScreenLayer app={app} isVisible>
-            <NamedScreen name="quiz" />
-          </ScreenLayer>
-        )}
-      </main>
-      {areTabsVisible && <TabBar selectedTab={selectedTab} onSelect={navigator.selectTab} />}
-    </>
+      ))}
+      {isQuizOpen && (
+        <ScreenLayer app={app} isVisible>
+          <NamedScreen name="quiz" />
+        </ScreenLayer>
+      )}
+    </main>
   );
 }

@@ -6,6 +6,11 @@ function getHistoryDepth(): number {
   return typeof history.state === 'number' ? history.state : 0;
 }
 
+// react-native-web calls a modal's onRequestClose on Escape, as Android does on Back.
+function dismissDialog(): void {
+  document.dispatchEvent(new KeyboardEvent('keydown', { key: 'Escape' }));
+}
+
 /** Makes the browser's Back button act as Android's hardware Back. */
 export function connectBrowserBack(app: App, navigator: Navigator, store: NavigationStore): void {
   let previousDepth = getHistoryDepth();
@@ -24,7 +29,8 @@ export function connectBrowserBack(app: App, navigator: Navigator, store: Naviga
 
   function handleBack(): void {
     const { selectedTab, stack, isQuizOpen } = store.getState();
-    if (isQuizOpen) app.quiz.goBack();
+    if (document.querySelector('[role="dialog"]')) dismissDialog();
+    else if (isQuizOpen) app.quiz.goBack();
     else if (stack.length > 0) navigator.pop();
     else if (selectedTab !== 'home') navigator.selectTab('home');
     else history.go(-getHistoryDepth() - 1);

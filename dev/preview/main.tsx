@@ -5,6 +5,7 @@ import { createHttpCatalogSource } from '../../src/app/sync/httpCatalogSource';
 import { createFixtureCatalogSource, type CatalogFixture } from '../fixture/fixtureCatalogSource';
 import { connectBrowserBack } from './browserBack';
 import { emulateFontScale } from './fontScale';
+import { ignoreClicksAfterDrag } from './mouseDrag';
 import { createPreviewNavigator } from './previewNavigator';
 import { PreviewShell } from './PreviewShell';
 
@@ -33,6 +34,7 @@ function startPreview(): void {
     getFontScale: () => fontScale,
   });
   if (fontScale !== 1) emulateFontScale(fontScale);
+  ignoreClicksAfterDrag();
   connectBrowserBack(app, appNavigator, store);
   root.render(<PreviewShell app={app} navigator={appNavigator} store={store} />);
   app.start();

@@ -16,32 +16,25 @@
 }
 
 html {
-  color-scheme: light dark;
-}
-
-body {
   display: grid;
   place-items: center;
   height: 100dvh;
-  margin: 0;
   overflow: hidden;
+  color-scheme: light dark;
   background: light-dark(#e9e3d3, #0b0a12);
 }
 
-#root {
-  position: relative;
-  display: flex;
-  flex-direction: column;
+/* The phone's display. Containment keeps dialogs, which have a fixed position, inside it. */
+body {
   width: 100vw;
   height: 100dvh;
-  overflow: hidden;
+  margin: 0;
+  contain: paint;
 }
 
-main {
-  position: relative;
-  flex: 1;
-}
-
+#root,
+main,
+.tabs,
 .screen {
   position: absolute;
   inset: 0;
@@ -50,9 +43,27 @@ main {
   outline: none;
 }
 
-/* A covered screen stays laid out, so that it keeps its scroll position as on a phone. */
-.screen[inert] {
+.tab-screens {
+  position: relative;
+  flex: 1;
+}
+
+/* A covered screen keeps its size, and so its scroll position, as on a phone. */
+main [inert] {
   visibility: hidden;
+}
+
+/* Inside the control, because cards clip their content. */
+[tabindex='0']:focus-visible {
+  outline-offset: -3px;
+}
+
+/* The ring surrounds the whole search field, icons included. */
+input:focus-visible {
+  outline: none;
+}
+div:has(> input:focus-visible) {
+  outline: auto;
 }
 
 .notice {
@@ -62,7 +73,7 @@ main {
 }
 
 @media (min-width: 1000px) {
-  #root {
+  body {
     width: 390px;
     height: min(844px, 100dvh - 48px);
     border: 10px solid #3a3757;
