@@ -1,4 +1,5 @@
 import { expect } from '@playwright/test';
+import { readTexts } from '../support/appPage';
 import { test } from './fixtures';
 
 const CHOSEN_TAGS_SQL = `SELECT DISTINCT unnest(tags) FROM options WHERE title = ANY($1)`;
@@ -33,7 +34,7 @@ test('3. quiz result: three books by three authors, each with its own annotation
   await app.takeQuiz();
 
   const titles = await app.getResultTitles();
-  const authors = await app.cards.getByTestId('book-author').allInnerTexts();
+  const authors = await readTexts(app.cards.getByTestId('book-author'));
   expect(titles).toHaveLength(3);
   expect(new Set(authors).size).toBe(3);
   for (const [index, card] of (await app.cards.all()).entries()) {
@@ -42,7 +43,8 @@ test('3. quiz result: three books by three authors, each with its own annotation
       [titles[index], authors[index]],
     );
     await expect(card.getByTestId('short-annotation')).toContainText(rows[0].annotation.slice(0, 20));
-    expect(rows.map((row) => row.text)).toContain(await card.getByTestId('quote-text').innerText());
+    const [quoteText] = await readTexts(card.getByTestId('quote-text'));
+    expect(rows.map((row) => row.text)).toContain(quoteText);
   }
 });
 

@@ -5,7 +5,9 @@ import { copyDatabase, type TestDatabase } from '../support/postgres';
 import { publishCatalog, startTestServer, waitForVersion } from '../support/server';
 
 interface Fixtures {
-  /** A private copy of the published starter collection. */
+  /** `synthetic` is `createSyntheticStarterCatalog`, which syncs faster and never changes. */
+  collection: 'starter' | 'synthetic';
+  /** A private copy of the published collection. */
   database: TestDatabase;
   coversDirectory: string;
   server: RunningServer;
@@ -19,20 +21,33 @@ interface Fixtures {
   freshApp: AppPage;
   /** Home, with the catalog synced and the age set to adult. */
   app: AppPage;
+  /** Like `app`, but publishes an editor's SQL before the first launch. */
+  openAppAfterSql: (sql: string, parameters?: unknown[]) => Promise<AppPage>;
+}
+
+async function openHomeAsAdult(app: AppPage) {
+  await app.openHome();
+  await app.setAge('18 и старше');
+  return app;
 }
 
 export const test = base.extend<Fixtures>({
-  // eslint-disable-next-line no-empty-pattern -- Playwright requires a destructured first parameter.
-  database: async ({}, use) => {
-    const database = await copyDatabase(process.env.TEMPLATE_DATABASE_URL);
+  collection: ['starter', { option: true }],
+  database: async ({ collection }, use) => {
+    const { TEMPLATE_DATABASE_URL, SYNTHETIC_TEMPLATE_DATABASE_URL } = process.env;
+    const database = await copyDatabase(
+      collection === 'starter' ? TEMPLATE_DATABASE_URL : SYNTHETIC_TEMPLATE_DATABASE_URL,
+    );
     await use(database);
     await database.drop();
   },
-  // eslint-disable-next-line no-empty-pattern
+  // eslint-disable-next-line no-empty-pattern -- Playwright requires a destructured first parameter.
   coversDirectory: ({}, use, testInfo) => use(testInfo.outputPath('covers')),
-  server: async ({ database, coversDirectory }, use) => {
+  server: async ({ context, database, coversDirectory }, use) => {
     const server = await startTestServer(database.url, { COVERS_DIRECTORY: coversDirectory });
     await use(server);
+    // An unused connection that the browser opened in advance would delay the server's shutdown by seconds.
+    await context.close();
     await server.close();
   },
   publishSql: ({ database, server }, use) =>
@@ -55,9 +70,10 @@ export const test = base.extend<Fixtures>({
     { auto: true },
   ],
   freshApp: ({ server, page }, use) => use(new AppPage(page, process.env.PREVIEW_URL, server.url)),
-  app: async ({ freshApp }, use) => {
-    await freshApp.openHome();
-    await freshApp.setAge('18 и старше');
-    await use(freshApp);
-  },
+  app: async ({ freshApp }, use) => use(await openHomeAsAdult(freshApp)),
+  openAppAfterSql: ({ freshApp, publishSql }, use) =>
+    use(async (sql, parameters) => {
+      await publishSql(sql, parameters);
+      return openHomeAsAdult(freshApp);
+    }),
 });

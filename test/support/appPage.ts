@@ -49,7 +49,8 @@ export class AppPage {
 
   /** The app ignores taps and keys for a moment after each action. */
   async waitForInputUnlock() {
-    await this.screen.getByTestId('input-lock').waitFor({ state: 'detached' });
+    // Polls on every frame. A locator's retry intervals would double the wait.
+    await this.page.waitForFunction(() => !document.querySelector('[data-testid="input-lock"]'));
   }
 
   /** A string matches the start of the name, because a name may end with any book's title. */
@@ -60,6 +61,7 @@ export class AppPage {
   }
 
   async tapButton(name: string | RegExp, container = this.screen) {
+    await this.waitForInputUnlock();
     await this.getButton(name, container).click();
   }
 
@@ -73,6 +75,7 @@ export class AppPage {
 
   async setAge(ageLabel: string) {
     await this.tapButton('Возраст');
+    await this.waitForInputUnlock();
     await this.screen.getByRole('radio', { name: ageLabel }).click();
     await this.waitForHome();
   }
@@ -97,6 +100,7 @@ export class AppPage {
         ? options.getByTestId('radio-title').nth(choice)
         : options.getByText(choice, { exact: true });
     const [titleText] = await readTexts(title);
+    await this.waitForInputUnlock();
     await title.click();
     return titleText;
   }

@@ -1,0 +1,60 @@
+import type { TestDatabase } from '../../support/postgres';
+
+function findLongest(texts: string[]) {
+  return texts.reduce((longest, text) => (text.length > longest.length ? text : longest));
+}
+
+function findLongestWord(texts: string[]) {
+  return findLongest(texts.join(' ').match(/\p{L}+/gu));
+}
+
+/**
+ * Leaves three books, which match every quiz and carry the collection's longest title, author, word and other
+ * texts. Every ending gets the longest option's text and is sensitive.
+ */
+export async function publishLongestContent(database: TestDatabase, publishSql) {
+  const selectTexts = async (column, table) =>
+    (await database.query(`SELECT ${column} AS text FROM ${table}`)).rows.map((row) => row.text);
+  const titles = await selectTexts('title', 'books');
+  const authors = await selectTexts('author', 'books');
+  const annotations = await selectTexts('annotation', 'books');
+  const quotes = await selectTexts('text', 'quotes');
+  const longestWord = findLongestWord([...titles, ...authors, ...annotations, ...quotes]);
+  const books = [
+    {
+      title: findLongest(titles),
+      author: findLongest(authors),
+      quote: findLongest(quotes),
+      kind: 'verbatim',
+    },
+    {
+      title: findLongestWord(titles),
+      author: findLongestWord(authors),
+      quote: longestWord,
+      kind: 'retelling',
+    },
+    { title: longestWord, author: longestWord, quote: longestWord, kind: 'verbatim' },
+  ];
+
+  await database.query('UPDATE books SET published = false');
+  for (const { title, author, quote, kind } of books) {
+    await database.query(
+      `WITH book AS (
+         INSERT INTO books (title, author, annotation, year, age_min, length, shop_url, read_url, published,
+                            genre, tags, content_notes)
+         VALUES ($1, $2, $3, 2000, 11, 'medium', 'https://shop.example', 'https://texts.example', true,
+                 (SELECT id FROM tags WHERE facet = 'genre' ORDER BY length(title) DESC LIMIT 1),
+                 ARRAY(SELECT id FROM tags WHERE facet <> 'genre'),
+                 (SELECT content_notes FROM books ORDER BY length(content_notes::text) DESC LIMIT 1))
+         RETURNING id
+       )
+       INSERT INTO quotes (book_id, text, kind, source, is_default) SELECT id, $4, $5, 'Глава 1', true FROM book`,
+      [title, author, `${longestWord}. ${findLongest(annotations)}`, quote, kind],
+    );
+  }
+  await publishSql(`UPDATE options SET title = $1, body = $2, sensitive = true WHERE step = 'ending'`, [
+    findLongest(await selectTexts('title', 'options')),
+    findLongest(await selectTexts('body', 'options')),
+  ]);
+  return { longestTitle: books[0].title, longestWord };
+}
