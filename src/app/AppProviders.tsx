@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { PaperProvider } from 'react-native-paper';
-import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
+import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { AppContext } from './appContext';
 import type { App } from './createApp';
 import { ScreenErrorBoundary } from './screens/ScreenErrorBoundary';
@@ -17,7 +17,7 @@ export function AppProviders({ app, children }: { app: App; children: ReactNode 
     <AppContext value={app}>
       <QueryClientProvider client={app.queryClient}>
         <GestureHandlerRootView>
-          <SafeAreaProvider initialMetrics={initialWindowMetrics}>
+          <SafeAreaProvider>
             <PaperProvider theme={theme}>
               <LayoutMetricsProvider>
                 <ScreenErrorBoundary>{children}</ScreenErrorBoundary>

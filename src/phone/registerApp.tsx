@@ -1,4 +1,5 @@
 import type { ComponentType } from 'react';
+import { AccessibilityInfo, Keyboard, Platform } from 'react-native';
 import { Navigation } from 'react-native-navigation';
 import { AppProviders } from '../app/AppProviders';
 import { createApp, type App } from '../app/createApp';
@@ -21,9 +22,19 @@ function registerScreen(name: string, Screen: ComponentType, app: App): void {
   Navigation.registerComponent(name, () => ScreenRoot);
 }
 
+/** On iOS the keyboard covers the snackbar, and VoiceOver has no live regions. */
+function exposeSnackbarsOnIos(app: App): void {
+  app.feedback.store.subscribe(({ snackbar }, previousState) => {
+    if (!snackbar || snackbar === previousState.snackbar) return;
+    if (snackbar.undo) Keyboard.dismiss();
+    AccessibilityInfo.announceForAccessibility(snackbar.message);
+  });
+}
+
 export function registerApp(ports: Omit<Ports, 'navigator'>): void {
   const navigator = createNavigator();
   const app = createApp({ ...ports, navigator });
+  if (Platform.OS === 'ios') exposeSnackbarsOnIos(app);
 
   for (const [name, Screen] of Object.entries(screenComponents)) {
     registerScreen(name, Screen as ComponentType, app);

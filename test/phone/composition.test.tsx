@@ -1,4 +1,5 @@
 import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
+import { AccessibilityInfo } from 'react-native';
 import { Navigation } from 'react-native-navigation';
 import { ApplicationMock, mockNativeComponents, VISIBLE_SCREEN_TEST_ID } from 'react-native-navigation/Mock';
 import { createFixtureCatalogSource } from '../../dev/fixture/fixtureCatalogSource';
@@ -90,6 +91,13 @@ async function answerQuiz() {
 }
 
 const RESULT_TITLE = strings.result.titleByPickCount[3];
+
+test('VoiceOver announces a snackbar once, although every tab renders it', async () => {
+  await launchApp();
+  const announce = jest.spyOn(AccessibilityInfo, 'announceForAccessibility').mockClear();
+  await pressText(strings.sync.refresh);
+  expect(announce.mock.calls).toEqual([[strings.sync.unchanged]]);
+});
 
 describe('launch', () => {
   test('registers every screen', async () => {

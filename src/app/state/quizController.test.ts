@@ -40,6 +40,13 @@ test('quitting discards the answers', async () => {
   expect(app.quiz.store.getState()).toMatchObject({ stepIndex: 0, choices: [] });
 });
 
+test('a failed read reports that the quiz did not open', async () => {
+  const { app, sqlite, getSnackbar, runAndSettle } = await startTestApp();
+  sqlite.close();
+  await runAndSettle(app.quiz.startQuiz);
+  expect(getSnackbar().message).toContain('Не получилось открыть тест');
+});
+
 test('after a failed write, the same ending can be chosen again', async () => {
   const { sqlite, database, chooseOptions, getSnackbar } = await startQuizWithChoices([
     hero,

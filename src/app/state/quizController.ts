@@ -5,6 +5,7 @@ import type { ReaderAge } from '../../domain/ranking';
 import type { StackRoute } from '../ports';
 import type { LoadedCatalog } from '../storage/catalogCache';
 import { getReaderAge, setReaderAge } from '../storage/readerData';
+import { strings } from '../strings';
 import { createResult } from './resultActions';
 import type { Services } from './services';
 
@@ -76,7 +77,8 @@ export function createQuizController(services: Services) {
   return {
     store,
     goBack,
-    startQuiz: () => feedback.runAction(openQuiz),
+    startQuiz: () =>
+      feedback.runAction(() => openQuiz().catch(() => feedback.showSnackbar(strings.errors.quizFailed))),
     chooseOption: (option: Option) => feedback.runAction(() => submitChoice(option)),
     chooseAge: (age: ReaderAge) =>
       feedback.runAction(async () => {

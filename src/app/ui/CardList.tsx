@@ -31,6 +31,7 @@ export function CardList<Item>({
       // By default FlashList would keep a new first item scrolled out of view.
       maintainVisibleContentPosition={{ disabled: true }}
       keyboardShouldPersistTaps="handled"
+      keyboardDismissMode="on-drag"
       automaticallyAdjustKeyboardInsets
     />
   );

@@ -4,8 +4,8 @@ import { useStore } from 'zustand';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { Button } from './Button';
-import { LiveText } from './LiveText';
 import { Stack } from './Stack';
+import { Text } from './Text';
 import { MAX_CONTENT_WIDTH, radii, spacing } from './tokens';
 import { useLargeText } from './layoutMetrics';
 
@@ -17,9 +17,9 @@ export function SnackbarHost() {
   const snackbar = useStore(feedback.store, (state) => state.snackbar);
   if (!snackbar) return null;
   const message = (
-    <LiveText role="alert" color={colors.inverseOnSurface} style={styles.message}>
+    <Text role="alert" color={colors.inverseOnSurface} style={styles.message}>
       {snackbar.message}
-    </LiveText>
+    </Text>
   );
   return (
     <Snackbar

@@ -1,4 +1,4 @@
-import { configureFonts, MD3DarkTheme, MD3LightTheme, type MD3Theme } from 'react-native-paper';
+import { configureFonts, type MD3Theme } from 'react-native-paper';
 import { palette } from './palette';
 import { fontFamilies } from './tokens';
 
@@ -7,15 +7,16 @@ function createFont(fontFamily: string, fontSize: number, lineHeight: number) {
   return { fontFamily, fontSize, lineHeight, fontWeight: 'normal', letterSpacing: 0 } as const;
 }
 
+// iOS clips the top of Й and Ё in Oswald at a line height below 1.34 em.
 const fonts = configureFonts({
   config: {
-    displayLarge: createFont(fontFamilies.heading, 48, 60),
-    displayMedium: createFont(fontFamilies.heading, 42, 52),
-    displaySmall: createFont(fontFamilies.heading, 34, 43),
-    headlineLarge: createFont(fontFamilies.heading, 30, 38),
-    headlineMedium: createFont(fontFamilies.heading, 26, 33),
-    headlineSmall: createFont(fontFamilies.heading, 22, 28),
-    titleLarge: createFont(fontFamilies.heading, 18, 24),
+    displayLarge: createFont(fontFamilies.heading, 48, 65),
+    displayMedium: createFont(fontFamilies.heading, 42, 57),
+    displaySmall: createFont(fontFamilies.heading, 34, 46),
+    headlineLarge: createFont(fontFamilies.heading, 30, 41),
+    headlineMedium: createFont(fontFamilies.heading, 26, 35),
+    headlineSmall: createFont(fontFamilies.heading, 22, 30),
+    titleLarge: createFont(fontFamilies.heading, 18, 25),
     titleMedium: createFont(fontFamilies.bodyStrong, 18, 24),
     titleSmall: createFont(fontFamilies.bodyStrong, 16, 22),
     labelLarge: createFont(fontFamilies.bodyStrong, 16, 22),
@@ -47,9 +48,12 @@ function createElevation(surfaceColor: string): MD3Theme['colors']['elevation'] 
   };
 }
 
+// Not MD3LightTheme: Paper's Babel plugin has no mapping for it, so importing it bundles the whole library.
+const baseTheme = { version: 3, isV3: true, roundness: 4, animation: { scale: 1 }, fonts } as const;
+
 export const lightTheme: MD3Theme = {
-  ...MD3LightTheme,
-  fonts,
+  ...baseTheme,
+  dark: false,
   colors: {
     primary: palette.cobalt,
     onPrimary: '#FFFFFF',
@@ -88,8 +92,8 @@ export const lightTheme: MD3Theme = {
 };
 
 export const darkTheme: MD3Theme = {
-  ...MD3DarkTheme,
-  fonts,
+  ...baseTheme,
+  dark: true,
   colors: {
     primary: palette.yellow,
     onPrimary: palette.ink,

@@ -25,6 +25,8 @@ export function HomeScreen() {
             refreshing={isRefreshing}
             onRefresh={launch.refreshCatalog}
             tintColor={colors.primary}
+            colors={[colors.primary]}
+            progressBackgroundColor={colors.surface}
           />
         }
       >
