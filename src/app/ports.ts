@@ -6,6 +6,9 @@ export interface TablePage {
   rows: unknown[];
 }
 
+export class RequestTimeoutError extends Error {}
+
+/** A request that runs out of time rejects with a RequestTimeoutError. */
 export interface CatalogSource {
   getMeta: () => Promise<CatalogMeta>;
   getTable: (name: TableName, offset: number, limit: number) => Promise<TablePage>;

@@ -6,7 +6,7 @@ export const READER_AGES = [11, 12, 13, 14, 15, 16, 17];
 export const MAX_QUOTE_LENGTH = 600;
 
 export const PAGE_SIZE = 500;
-/** The app rejects a table with more rows, which bounds a download from a server that pages for ever. */
+/** The app rejects a table with more rows, which bounds a download from a server whose pagination never ends. */
 export const MAX_TABLE_ROW_COUNT = 100_000;
 export const RELEASE_HEADER = 'x-catalog-release';
 

@@ -36,7 +36,7 @@ test('takes the review count and the date from the catalog', async ({ database, 
   await expect(app.screen).toContainText(`Коллекция обновлена ${dateText.replace('г.', 'года.')}`);
 });
 
-test('erasing removes the age, the saved books and the history for good', async ({ app, setOffline }) => {
+test('erasing permanently deletes the age, the saved books and the history', async ({ app, setOffline }) => {
   await requestErasure(app);
 
   await app.tapDialogButton('Стереть');

@@ -65,6 +65,7 @@ test("the app only reads the catalog and covers from our server, with the browse
   expect(await context.cookies()).toEqual([]);
 });
 
+// Every book has the same cover here. With distinct covers, the cover URLs are the one difference.
 test('two readers with different ages and answers send the same URLs and header values', async ({
   browser,
   freshApp,

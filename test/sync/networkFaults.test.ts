@@ -1,5 +1,6 @@
 import { once } from 'node:events';
 import { createServer } from 'node:http';
+import { RequestTimeoutError } from '../../src/app/ports';
 import { createHttpCatalogSource } from '../../src/app/sync/httpCatalogSource';
 import { getReleaseId, MAX_TABLE_ROW_COUNT, PAGE_SIZE, RELEASE_HEADER } from '../../src/domain/catalog';
 import { createQuote } from '../support/catalogFactory';
@@ -63,6 +64,11 @@ describe.each(Object.keys(faults))('%s', (faultName) => {
     expect(outcome.status).toBe('downloadFailed');
     expect(await readVisibleData(sqlite)).toEqual(expectedData);
   });
+});
+
+test('a stalled body is reported as a timeout', async () => {
+  const outcome = await syncWithFault(sqlite, '/catalog/meta', faults['a stalled body'], STALL_TIMEOUT_MS);
+  expect(outcome.error).toBeInstanceOf(RequestTimeoutError);
 });
 
 test('a page that does not name its release is rejected', async () => {

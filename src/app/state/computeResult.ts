@@ -47,10 +47,12 @@ async function loadPicks(
   });
 }
 
+/** `shownBookIds` rank as read books do, so they return only when too few others match. */
 export async function computeResult(
   executor: SqlExecutor,
   catalog: LoadedCatalog,
   choices: Option[],
+  shownBookIds: string[] = [],
 ): Promise<QuizResult> {
   const [route] = await findCatalogRows(executor, 'routes', [getChoicesKey(choices)], catalog.id);
   const header: ResultHeader = {
@@ -60,7 +62,9 @@ export async function computeResult(
     routeId: route?.id ?? null,
     weights: getWeights(choices, route),
   };
-  const candidates = recommend(await catalog.loadBookIndex(executor), await buildRequest(executor, header));
+  const request = await buildRequest(executor, header);
+  const readBookIds = new Set([...request.readBookIds, ...shownBookIds]);
+  const candidates = recommend(await catalog.loadBookIndex(executor), { ...request, readBookIds });
   return { ...header, picks: await loadPicks(executor, catalog, header, candidates) };
 }
 

@@ -53,3 +53,10 @@ test.each([
   await runAndSettle(app.launch.refreshCatalog);
   expect(getSnackbar().message).toBe(expectedMessage);
 });
+
+test('the outcome of a refresh does not replace a pending undo', async () => {
+  const { app, getSnackbar, runAndSettle } = await startTestApp();
+  await runAndSettle(app.results.clearHistory);
+  await runAndSettle(app.launch.refreshCatalog);
+  expect(getSnackbar().message).toBe('История очищена');
+});

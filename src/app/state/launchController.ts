@@ -26,11 +26,9 @@ export function createLaunchController({
     return 'error' in outcome ? 'failed' : outcome.status;
   }
 
-  async function syncInBackground(): Promise<void> {
-    const status = await syncCachedCatalog();
-    // A visible snackbar may hold an undo that the reader still needs.
-    if (status === 'failed' && !feedback.store.getState().snackbar)
-      feedback.showSnackbar(strings.sync.failed);
+  function showSyncMessage(message: string): void {
+    // Replacing a snackbar would discard its undo.
+    if (!feedback.store.getState().snackbar?.undo) feedback.showSnackbar(message);
   }
 
   async function downloadFirstCatalog(): Promise<void> {
@@ -57,7 +55,7 @@ export function createLaunchController({
     } else if (activeCatalog) {
       await prefetchHomeQueries();
       navigator.showTabs();
-      await syncInBackground();
+      if ((await syncCachedCatalog()) === 'failed') showSyncMessage(strings.sync.failed);
     } else {
       showLaunchScreen?.();
       await downloadFirstCatalog();
@@ -66,7 +64,7 @@ export function createLaunchController({
 
   async function refreshCatalog(): Promise<void> {
     store.setState({ isRefreshing: true });
-    feedback.showSnackbar(strings.sync[await syncCachedCatalog()]);
+    showSyncMessage(strings.sync[await syncCachedCatalog()]);
     store.setState({ isRefreshing: false });
   }
 

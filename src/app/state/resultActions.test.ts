@@ -1,7 +1,7 @@
-import { createCatalogFixture, createQuote } from '../../../test/support/catalogFactory';
+import { createCatalogFixture, createOption, createQuote } from '../../../test/support/catalogFactory';
 import { startTestApp } from '../../../test/support/testApp';
 import { listResults, loadResult } from '../storage/quizResults';
-import { getReadingStatus } from '../storage/savedBooks';
+import { getReadingStatus, loadDisplayedBook } from '../storage/savedBooks';
 
 jest.useFakeTimers();
 
@@ -78,12 +78,54 @@ test('a failed undo can be repeated', async () => {
   expect(await listResults(database)).toEqual([result]);
 });
 
-test('a forgotten result leaves no trace in the database file', async () => {
+test('a forgotten result is overwritten in the database file', async () => {
   const { app, sqlite, runAndSettle, takeQuiz } = await startTestApp();
   const result = await takeQuiz();
   expect(sqlite.serialize().includes(result.id)).toBe(true);
-  await runAndSettle(() => app.results.forgetResult(result.id));
+  await runAndSettle(() => app.results.forgetResult(result));
   expect(sqlite.serialize().includes(result.id)).toBe(false);
+});
+
+test('forgetting a result also deletes the other results with its answers', async () => {
+  const { app, database, runAndSettle, takeQuiz } = await startTestApp();
+  const result = await takeQuiz();
+  const otherChoices = result.choices.with(0, createOption('hero', 2));
+  await runAndSettle(() => app.results.showMoreBooks(result));
+  await runAndSettle(() => app.results.showMoreBooks({ ...result, choices: otherChoices }));
+  await runAndSettle(() => app.results.forgetResult(result));
+  expect(await listResults(database)).toMatchObject([{ choices: otherChoices }]);
+});
+
+test('three more books repeat none of the shown books, however high they score', async () => {
+  const { app, server, database, runAndSettle, takeQuiz } = await startTestApp();
+  server.catalog = createCatalogFixture({ version: 2 });
+  server.catalog.routes[0].weights.bonus = 3;
+  for (const book of server.catalog.books.slice(0, 3)) book.tags.push('bonus');
+  await runAndSettle(app.launch.refreshCatalog);
+  const result = await takeQuiz();
+  await runAndSettle(() => app.results.showMoreBooks(result));
+  expect(new Set((await listResults(database)).flatMap(getBookIds)).size).toBe(6);
+});
+
+test('a withdrawn book keeps its last published text in the result and in the list', async () => {
+  const { app, server, database, runAndSettle, takeQuiz } = await startTestApp();
+  const result = await takeQuiz();
+  const bookId = result.picks[0].book.id;
+  await runAndSettle(() => app.readingList.saveBook(result.picks[0]));
+  server.catalog = createCatalogFixture({ version: 2 });
+  for (const quote of server.catalog.quotes) quote.text = 'Исправлено.';
+  await runAndSettle(app.launch.refreshCatalog);
+  server.catalog = createCatalogFixture({ version: 3 });
+  server.catalog.books = server.catalog.books.filter(({ id }) => id !== bookId);
+  await runAndSettle(app.launch.refreshCatalog);
+
+  const expected = {
+    book: { annotation: 'Тестовая аннотация версии 2.' },
+    quote: { text: 'Исправлено.' },
+    isWithdrawn: true,
+  };
+  expect((await loadResult(database, result.id)).picks[0]).toMatchObject(expected);
+  expect(await loadDisplayedBook(database, bookId)).toMatchObject(expected);
 });
 
 describe('after a sync, a stored pick', () => {

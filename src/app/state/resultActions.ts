@@ -1,11 +1,14 @@
 import type { Option } from '../../domain/catalog';
+import { getChoicesKey } from '../../domain/quiz';
 import type { StackRoute } from '../ports';
 import type { LoadedCatalog } from '../storage/catalogCache';
 import {
   deleteResults,
+  listBookIds,
   saveResult,
   upsertResultRows,
   type QuizResult,
+  type ResultFilter,
   type ResultPick,
 } from '../storage/quizResults';
 import { deleteSavedBook, getReadingStatus, saveBook, setReadingStatus } from '../storage/savedBooks';
@@ -18,9 +21,10 @@ export async function createResult(
   services: Services,
   catalog: LoadedCatalog,
   choices: Option[],
+  shownBookIds: string[] = [],
 ): Promise<StackRoute> {
   const result = await services.commitChange(['results'], async (transaction) => {
-    const newResult = await computeResult(transaction, catalog, choices);
+    const newResult = await computeResult(transaction, catalog, choices, shownBookIds);
     await saveResult(transaction, newResult);
     return newResult;
   });
@@ -32,10 +36,8 @@ export async function createResult(
 export function createResultActions(services: Services) {
   const { catalogCache, commitChange, feedback, navigator } = services;
 
-  async function deleteWithUndo(resultId: string | null, message: string): Promise<void> {
-    const deletedRows = await commitChange(['results'], (transaction) =>
-      deleteResults(transaction, resultId),
-    );
+  async function deleteWithUndo(filter: ResultFilter, message: string): Promise<void> {
+    const deletedRows = await commitChange(['results'], (transaction) => deleteResults(transaction, filter));
     feedback.showSnackbar(message, () =>
       commitChange(['results'], (transaction) => upsertResultRows(transaction, deletedRows)),
     );
@@ -63,17 +65,19 @@ export function createResultActions(services: Services) {
   return {
     showMoreBooks: (result: QuizResult) =>
       feedback.runAction(async () => {
-        navigator.push(await createResult(services, await catalogCache.loadActiveCatalog(), result.choices));
+        const catalog = await catalogCache.loadActiveCatalog();
+        navigator.push(await createResult(services, catalog, result.choices, listBookIds(result)));
       }),
     markPickRead: (result: QuizResult, pick: ResultPick) =>
       feedback.runAction(() => replaceReadPick(result, pick)),
-    forgetResult: (resultId: string) =>
+    /** The answers are the private part, so every result with the same answers is deleted. Home shows none. */
+    forgetResult: (result: QuizResult) =>
       feedback.runAction(async () => {
-        await deleteWithUndo(resultId, strings.history.deleted);
-        navigator.pop();
+        await deleteWithUndo({ routeKey: getChoicesKey(result.choices) }, strings.result.forgotten);
+        navigator.selectTab('home');
       }),
     deleteResult: (resultId: string) =>
-      feedback.runAction(() => deleteWithUndo(resultId, strings.history.deleted)),
-    clearHistory: () => feedback.runAction(() => deleteWithUndo(null, strings.history.cleared)),
+      feedback.runAction(() => deleteWithUndo({ id: resultId }, strings.history.deleted)),
+    clearHistory: () => feedback.runAction(() => deleteWithUndo({}, strings.history.cleared)),
   };
 }

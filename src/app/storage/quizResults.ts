@@ -30,7 +30,7 @@ export interface QuizResultRow {
   json: string;
 }
 
-function listBookIds(result: QuizResult): string[] {
+export function listBookIds(result: QuizResult): string[] {
   return result.picks.map((pick) => pick.book.id);
 }
 
@@ -66,15 +66,18 @@ export function saveResult(executor: SqlExecutor, result: QuizResult): Promise<v
   return upsertResultRows(executor, [encodeResult(result)]);
 }
 
-/** Deletes one result, or all if `resultId` is null. `upsertResultRows` restores the returned rows. */
-export async function deleteResults(
-  executor: SqlExecutor,
-  resultId: string | null,
-): Promise<QuizResultRow[]> {
-  const rows = await executor.query<QuizResultRow>('SELECT * FROM quiz_results WHERE id = coalesce(?, id)', [
-    resultId,
-  ]);
-  await executor.query('DELETE FROM quiz_results WHERE id = coalesce(?, id)', [resultId]);
+export interface ResultFilter {
+  id?: string;
+  routeKey?: string;
+}
+
+/** An empty filter matches every result. `upsertResultRows` restores the returned rows. */
+export async function deleteResults(executor: SqlExecutor, filter: ResultFilter): Promise<QuizResultRow[]> {
+  const matchingRows = `quiz_results
+    WHERE coalesce(id = ?, true) AND coalesce(summary_json ->> 'routeKey' = ?, true)`;
+  const params = [filter.id ?? null, filter.routeKey ?? null];
+  const rows = await executor.query<QuizResultRow>(`SELECT * FROM ${matchingRows}`, params);
+  await executor.query(`DELETE FROM ${matchingRows}`, params);
   return rows;
 }
 

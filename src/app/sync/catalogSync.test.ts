@@ -1,6 +1,7 @@
 import { createFixtureCatalogSource } from '../../../dev/fixture/fixtureCatalogSource';
 import { createCatalogFixture } from '../../../test/support/catalogFactory';
 import { createDevice } from '../../../test/support/device';
+import { RequestTimeoutError } from '../ports';
 
 const storedCatalog = createCatalogFixture({ version: 5 });
 
@@ -95,4 +96,20 @@ test('a replaced catalog of several batches is deleted, and the new one stays wh
   }
   expect(await database.query('SELECT DISTINCT catalog_id FROM catalog_rows')).toHaveLength(1);
   expect(await readCatalog()).toEqual(catalogs[1]);
+});
+
+test('syncs over a link on which parallel requests time out', async () => {
+  const catalog = createCatalogFixture({ bookCount: 600 });
+  let pendingRequestCount = 0;
+  const device = createDevice(
+    createFixtureCatalogSource(async () => {
+      const isParallel = ++pendingRequestCount > 1;
+      await new Promise(setImmediate);
+      pendingRequestCount--;
+      if (isParallel) throw new RequestTimeoutError();
+      return catalog;
+    }),
+  );
+  await device.syncCatalog();
+  expect(await device.readCatalog()).toEqual(catalog);
 });

@@ -1,9 +1,10 @@
 import type { CatalogMeta } from '../../domain/catalog';
-import type { CatalogSource } from '../ports';
+import { RequestTimeoutError, type CatalogSource } from '../ports';
 import type { CatalogCache } from '../storage/catalogCache';
 import { getActiveCatalog, type CatalogInfo } from '../storage/catalogReads';
 import { activateCatalog, deleteCatalog, listUnusedCatalogIds } from '../storage/catalogWrites';
 import { StorageError, type Database } from '../storage/database';
+import { updateWithdrawnBookCopies } from '../storage/withdrawnBooks';
 import { downloadCatalog, ReleaseChangedError } from './downloadCatalog';
 import { sleep } from './sleep';
 
@@ -16,6 +17,19 @@ export type SyncOutcome =
 function isNewerRelease(meta: CatalogMeta, catalog: CatalogInfo): boolean {
   // A database restored from a backup publishes a lower version with a later timestamp.
   return meta.version > catalog.version || Date.parse(meta.updated_at) > Date.parse(catalog.updatedAt);
+}
+
+/** Requests one page at a time. A failure also rejects the requests queued behind it. */
+function serializePageRequests(source: CatalogSource): CatalogSource {
+  let previousRequest: Promise<unknown> = Promise.resolve();
+  return {
+    ...source,
+    getTable(name, offset, limit) {
+      const request = previousRequest.then(() => source.getTable(name, offset, limit));
+      previousRequest = request;
+      return request;
+    },
+  };
 }
 
 /** Returns `syncCatalog`, which never rejects. Concurrent calls share one sync. */
@@ -33,13 +47,27 @@ export function createCatalogSync(
     for (const catalogId of catalogIds) await deleteCatalog(database, catalogId);
   }
 
+  async function downloadRelease(meta: CatalogMeta): Promise<CatalogInfo> {
+    await freeCatalogStorage();
+    try {
+      return await downloadCatalog(source, database, meta);
+    } catch (error) {
+      if (!(error instanceof RequestTimeoutError)) throw error;
+      // On a slow link, parallel requests share the bandwidth and all time out where one alone would not.
+      return downloadCatalog(serializePageRequests(source), database, meta);
+    }
+  }
+
   async function attemptSync(): Promise<SyncOutcome> {
     try {
       const meta = await source.getMeta();
       const activeCatalog = await getActiveCatalog(database);
       if (activeCatalog && !isNewerRelease(meta, activeCatalog)) return { status: 'unchanged' };
-      await freeCatalogStorage();
-      await activateCatalog(database, await downloadCatalog(source, database, meta));
+      const catalog = await downloadRelease(meta);
+      await database.runTransaction(async (transaction) => {
+        await updateWithdrawnBookCopies(transaction, catalog.id);
+        await activateCatalog(transaction, catalog);
+      });
       return { status: 'updated' };
     } catch (error) {
       return { status: error instanceof StorageError ? 'storageFailed' : 'downloadFailed', error };

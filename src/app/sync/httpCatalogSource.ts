@@ -1,6 +1,6 @@
 import { RELEASE_HEADER } from '../../domain/catalog';
 import { validateMeta } from '../../domain/catalogSchema';
-import type { CatalogSource } from '../ports';
+import { RequestTimeoutError, type CatalogSource } from '../ports';
 
 const REQUEST_TIMEOUT_MS = 10_000;
 
@@ -14,6 +14,10 @@ export function createHttpCatalogSource(serverUrl: string, timeoutMs = REQUEST_T
       const response = await fetch(serverUrl + path, { signal: abortController.signal, credentials: 'omit' });
       if (!response.ok) throw new Error(`GET ${path} returned status ${response.status}`);
       return { body: await response.json(), releaseId: response.headers.get(RELEASE_HEADER) };
+    } catch (error) {
+      throw abortController.signal.aborted
+        ? new RequestTimeoutError(`GET ${path} exceeded timeoutMs=${timeoutMs}`)
+        : error;
     } finally {
       clearTimeout(timer);
     }

@@ -23,7 +23,7 @@ const COVER_WIDTH = 144;
 
 function BookContent({ displayedBook }: { displayedBook: DisplayedBook }) {
   const { book, quote, isWithdrawn } = displayedBook;
-  const genreAndYear = [book.genre_title, book.year].filter(Boolean).join('\u00A0· ');
+  const genreAndYear = [book.genre_title ?? book.genre, book.year].filter(Boolean).join('\u00A0· ');
   return (
     <ScrollContent>
       <Shelf coverWidth={COVER_WIDTH} colorScheme={getCoverColors(book)}>
@@ -36,11 +36,10 @@ function BookContent({ displayedBook }: { displayedBook: DisplayedBook }) {
         <Text variant="titleMedium" isCentered>
           {book.author}
         </Text>
-        {genreAndYear !== '' && (
-          <Text isMuted isCentered>
-            {genreAndYear}
-          </Text>
-        )}
+
+        <Text isMuted isCentered>
+          {genreAndYear}
+        </Text>
         {isWithdrawn && <WithdrawnNote isCentered />}
       </Stack>
       <SaveButton displayedBook={displayedBook} savedLabel={strings.book.remove} />

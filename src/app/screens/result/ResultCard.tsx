@@ -32,7 +32,7 @@ export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultP
           <MediaRow media={<BookCover book={book} width={MAX_MEDIA_WIDTH} />}>
             <Heading level={2}>{book.title}</Heading>
             <Text testID="book-author">{book.author}</Text>
-            {book.genre_title ? <Text isMuted>{book.genre_title}</Text> : null}
+            <Text isMuted>{book.genre_title ?? book.genre}</Text>
             {pick.isWithdrawn && <WithdrawnNote />}
           </MediaRow>
           <Text testID="short-annotation">{getShortAnnotation(book.annotation)}</Text>

@@ -76,7 +76,7 @@ export function ResultScreen({ resultId }: { resultId: string }) {
               icon="eyeOff"
               label={strings.result.forget}
               aria-label={strings.result.forgetLabel}
-              onPress={() => results.forgetResult(resultId)}
+              onPress={() => results.forgetResult(result)}
             />
           )}
         </>
