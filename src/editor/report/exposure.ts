@@ -2,7 +2,7 @@ import { createBookIndex, scoreBooks } from '../../domain/bookIndex';
 import type { Book } from '../../domain/catalog';
 import { groupBy } from './groupBy';
 import type { Ratio } from './ratio';
-import { EXPOSURE_TAKE_COUNT, getTake, type SimulatedRoute } from './simulateRoutes';
+import { EXPOSURE_ATTEMPT_COUNT, getAttempt, type SimulatedRoute } from './simulateRoutes';
 
 export interface BookFrequency {
   book: Book;
@@ -15,9 +15,9 @@ export interface UnshownBook {
   closestRoute: SimulatedRoute | undefined;
 }
 
-/** Lists the books of the first takes without an age limit, the most frequent first. */
+/** Lists the books of the first attempts without an age limit, the most frequent first. */
 export function listBookFrequencies(routes: SimulatedRoute[]): BookFrequency[] {
-  const shownBooks = routes.flatMap((route) => getTake(route, 'adult').shownBooks);
+  const shownBooks = routes.flatMap((route) => getAttempt(route, 'adult').shownBooks);
   return [...groupBy(shownBooks, ({ book }) => book)]
     .map(([book, appearances]) => ({ book, routeShare: { count: appearances.length, total: routes.length } }))
     .sort((left, right) => right.routeShare.count - left.routeShare.count);
@@ -27,9 +27,9 @@ export function listBookFrequencies(routes: SimulatedRoute[]): BookFrequency[] {
 export function listUnshownBooks(books: Book[], routes: SimulatedRoute[]): UnshownBook[] {
   const shownBookIds = new Set(
     routes
-      .flatMap((route) => route.takes)
-      .filter((take) => take.takeNumber <= EXPOSURE_TAKE_COUNT)
-      .flatMap((take) => take.shownBooks.map(({ book }) => book.id)),
+      .flatMap((route) => route.attempts)
+      .filter((attempt) => attempt.attemptNumber <= EXPOSURE_ATTEMPT_COUNT)
+      .flatMap((attempt) => attempt.shownBooks.map(({ book }) => book.id)),
   );
   const unshownBooks = books.filter((book) => !shownBookIds.has(book.id));
 

@@ -45,7 +45,7 @@ export const FIGURE_TEXTS: Record<FigureId, { title: string; explanation: string
     explanation:
       'Какая часть коллекции выпала хотя бы на одном маршруте, в любом возрасте, за три прохождения подряд.',
   },
-  lastTakeProblemFit: {
+  lastAttemptProblemFit: {
     title: 'Книги с выбранной проблемой в шестой раз',
     explanation:
       'Читатель шесть раз подряд отвечает одинаково: остаются ли для него книги по теме. Возраст не задан.',

@@ -43,11 +43,11 @@ describe('fit', () => {
     release.quotes.push(
       createQuote(4, release.books[0], { tags: ['hero_1', 'ending_1'], is_default: false }),
     );
-    // Two of three quotes in each of the eight first takes.
+    // Two of three quotes in each of the eight first attempts.
     expect(getFigure(release, 'quoteFit')).toMatchObject({ details: ['16 из 24'], target: 'не меньше 98%' });
   });
 
-  test('the sixth take is penalised for the five before it', () => {
+  test('the sixth attempt is penalised for the five before it', () => {
     const release = createSmallRelease(
       [
         ...repeatBook(3, { tags: FIRST_CHOICE_TAGS }),
@@ -64,9 +64,9 @@ describe('fit', () => {
         ],
       },
     );
-    // Takes 1 and 2 show the books that score 3.75 and 2.25. Takes 3 to 5 show nine of the ten that score 2.
-    // Take 6 shows the tenth and two books that score 1.
-    expect(getFigure(release, 'lastTakeProblemFit')).toMatchObject({
+    // Attempts 1 and 2 show the books that score 3.75 and 2.25. Attempts 3 to 5 show nine of the ten that score 2.
+    // Attempt 6 shows the tenth and two books that score 1.
+    expect(getFigure(release, 'lastAttemptProblemFit')).toMatchObject({
       details: ['1 из 3'],
       target: 'не меньше 95%',
     });
@@ -126,7 +126,7 @@ describe('variety', () => {
   });
 });
 
-test('exposure ignores books that first appear after the third take', () => {
+test('exposure ignores books that first appear after the third attempt', () => {
   const release = createSmallRelease([
     ...repeatBook(9, { tags: ['problem_1', 'hero_1'] }),
     { tags: ['problem_1'] },

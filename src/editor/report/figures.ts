@@ -6,7 +6,13 @@ import type { BookFrequency, UnshownBook } from './exposure';
 import { measureQuoteFit, measureStepFit } from './fit';
 import { measureOverlap } from './overlap';
 import { formatPercent, formatRatio, meetsTarget, type PercentTarget, type Ratio } from './ratio';
-import { getTake, LAST_TAKE_NUMBER, listFirstTakes, type SimulatedRoute, type Take } from './simulateRoutes';
+import {
+  getAttempt,
+  LAST_ATTEMPT_NUMBER,
+  listFirstAttempts,
+  type SimulatedRoute,
+  type Attempt,
+} from './simulateRoutes';
 import {
   MIN_AUTHOR_COUNT,
   MIN_ROUTE_COUNT,
@@ -52,12 +58,12 @@ function createCountFigure(id: FigureId, count: number, minCount: number, detail
   return { id, value: String(count), target: `не меньше ${minCount}`, isMet: count >= minCount, details };
 }
 
-function listTakes(routes: SimulatedRoute[], age: ReaderAge, takeNumber?: number): Take[] {
-  return routes.map((route) => getTake(route, age, takeNumber));
+function listAttempts(routes: SimulatedRoute[], age: ReaderAge, attemptNumber?: number): Attempt[] {
+  return routes.map((route) => getAttempt(route, age, attemptNumber));
 }
 
 function createProblemFitByAgeFigure(routes: SimulatedRoute[]): Figure {
-  const fits = READER_AGES.map((age) => ({ age, ...measureStepFit(listTakes(routes, age), 'problem') }));
+  const fits = READER_AGES.map((age) => ({ age, ...measureStepFit(listAttempts(routes, age), 'problem') }));
   const worstFit = fits.reduce((worst, fit) => (fit.count < worst.count ? fit : worst));
   const details = fits.map((fit) => `${fit.age} лет — ${formatPercent(fit, 'min')}`);
   return createPercentFigure('problemFitByAge', worstFit, details);
@@ -78,21 +84,21 @@ function createMinAuthorCountFigure(coverage: ProblemCoverage[]): Figure {
 
 export function computeFigures(measurements: Measurements): Figure[] {
   const { bookCount, routes, coverage, unshownBooks } = measurements;
-  const adultTakes = listTakes(routes, 'adult');
-  const lastTakes = listTakes(routes, 'adult', LAST_TAKE_NUMBER);
+  const adultAttempts = listAttempts(routes, 'adult');
+  const lastAttempts = listAttempts(routes, 'adult', LAST_ATTEMPT_NUMBER);
   const { allPairs, adjacentPairs } = measureOverlap(routes);
   return [
-    createPercentFigure('problemFit', measureStepFit(adultTakes, 'problem')),
+    createPercentFigure('problemFit', measureStepFit(adultAttempts, 'problem')),
     createProblemFitByAgeFigure(routes),
-    createPercentFigure('endingFit', measureStepFit(adultTakes, 'ending')),
-    createPercentFigure('heroFit', measureStepFit(adultTakes, 'hero')),
-    createPercentFigure('situationFit', measureStepFit(adultTakes, 'situation')),
-    createPercentFigure('quoteFit', measureQuoteFit(routes.flatMap(listFirstTakes))),
+    createPercentFigure('endingFit', measureStepFit(adultAttempts, 'ending')),
+    createPercentFigure('heroFit', measureStepFit(adultAttempts, 'hero')),
+    createPercentFigure('situationFit', measureStepFit(adultAttempts, 'situation')),
+    createPercentFigure('quoteFit', measureQuoteFit(routes.flatMap(listFirstAttempts))),
     createPercentFigure('overlap', allPairs),
     createPercentFigure('adjacentOverlap', adjacentPairs),
     createBookFrequencyFigure(measurements),
     createPercentFigure('exposure', { count: bookCount - unshownBooks.length, total: bookCount }),
-    createPercentFigure('lastTakeProblemFit', measureStepFit(lastTakes, 'problem')),
+    createPercentFigure('lastAttemptProblemFit', measureStepFit(lastAttempts, 'problem')),
     createCountFigure('routeCount', routes.length, MIN_ROUTE_COUNT),
     createMinAuthorCountFigure(coverage),
   ];

@@ -1,15 +1,15 @@
 import { getTagSetKey } from './choices';
 import type { Ratio } from './ratio';
-import { getTake, type SimulatedRoute } from './simulateRoutes';
+import { getAttempt, type SimulatedRoute } from './simulateRoutes';
 
 /**
- * Counts the pairs of routes whose first takes without an age limit share a book. Two routes are adjacent
+ * Counts the pairs of routes whose first attempts without an age limit share a book. Two routes are adjacent
  * when exactly one of their four choices differs in its tags.
  */
 export function measureOverlap(routes: SimulatedRoute[]): { allPairs: Ratio; adjacentPairs: Ratio } {
   const summaries = routes.map((route) => ({
     tagSetKeys: route.choices.map(getTagSetKey),
-    books: getTake(route, 'adult').shownBooks.map(({ book }) => book),
+    books: getAttempt(route, 'adult').shownBooks.map(({ book }) => book),
   }));
   const allPairs = { count: 0, total: 0 };
   const adjacentPairs = { count: 0, total: 0 };

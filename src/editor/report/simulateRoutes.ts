@@ -15,10 +15,10 @@ import { selectQuote } from '../../domain/selectQuote';
 import { getChoice } from './choices';
 import { groupBy } from './groupBy';
 
-/** A book counts as shown if some route and age shows it within this many takes. */
-export const EXPOSURE_TAKE_COUNT = 3;
-/** Only the reader without an age limit is simulated up to this take. */
-export const LAST_TAKE_NUMBER = 6;
+/** A book counts as shown if some route and age shows it within this many attempts. */
+export const EXPOSURE_ATTEMPT_COUNT = 3;
+/** Only the reader without an age limit is simulated up to this attempt. */
+export const LAST_ATTEMPT_NUMBER = 6;
 
 const SIMULATED_AGES: ReaderAge[] = ['adult', ...READER_AGES];
 
@@ -28,35 +28,37 @@ export interface ShownBook {
   isQuoteAboutProblem: boolean;
 }
 
-/** One completed quiz. Its history is the earlier takes of the same route and age. */
-export interface Take {
+/** One completed quiz. Its history is the earlier attempts of the same route and age. */
+export interface Attempt {
   age: ReaderAge;
   /** Starts at 1. */
-  takeNumber: number;
+  attemptNumber: number;
   shownBooks: ShownBook[];
 }
 
 export interface SimulatedRoute {
   choices: Option[];
   weights: TagWeights;
-  takes: Take[];
+  attempts: Attempt[];
 }
 
-export function getTake(route: SimulatedRoute, age: ReaderAge, takeNumber = 1): Take {
-  const take = route.takes.find((candidate) => candidate.age === age && candidate.takeNumber === takeNumber);
-  if (!take) throw new Error(`No take was simulated for age=${age}, takeNumber=${takeNumber}`);
-  return take;
+export function getAttempt(route: SimulatedRoute, age: ReaderAge, attemptNumber = 1): Attempt {
+  const attempt = route.attempts.find(
+    (candidate) => candidate.age === age && candidate.attemptNumber === attemptNumber,
+  );
+  if (!attempt) throw new Error(`No attempt was simulated for age=${age}, attemptNumber=${attemptNumber}`);
+  return attempt;
 }
 
-export function listFirstTakes(route: SimulatedRoute): Take[] {
-  return route.takes.filter((take) => take.takeNumber === 1);
+export function listFirstAttempts(route: SimulatedRoute): Attempt[] {
+  return route.attempts.filter((attempt) => attempt.attemptNumber === 1);
 }
 
 export function getMatchedSteps(choices: Option[], book: Book): StepId[] {
   return getMatchedChoices(choices, book).map((choice) => choice.step);
 }
 
-/** Takes the quiz on every path at every age. The same catalog always gives the same takes. */
+/** Completes the quiz on every path at every age. The same catalog always gives the same attempts. */
 export function simulateRoutes(catalog: Omit<Catalog, 'steps'>): SimulatedRoute[] {
   const bookIndex = createBookIndex(catalog.books);
   const booksById = new Map(catalog.books.map((book) => [book.id, book]));
@@ -74,23 +76,31 @@ export function simulateRoutes(catalog: Omit<Catalog, 'steps'>): SimulatedRoute[
     };
   }
 
-  function simulateTakes(choices: Option[], weights: TagWeights, age: ReaderAge): Take[] {
+  function simulateAttempts(choices: Option[], weights: TagWeights, age: ReaderAge): Attempt[] {
     const routeKey = getChoicesKey(choices);
-    const takeCount = age === 'adult' ? LAST_TAKE_NUMBER : EXPOSURE_TAKE_COUNT;
+    const attemptCount = age === 'adult' ? LAST_ATTEMPT_NUMBER : EXPOSURE_ATTEMPT_COUNT;
     const history: PastResult[] = [];
-    const takes: Take[] = [];
-    for (let takeNumber = 1; takeNumber <= takeCount; takeNumber++) {
-      const resultId = String(hashString(`${routeKey}/${age}/${takeNumber}`));
+    const attempts: Attempt[] = [];
+    for (let attemptNumber = 1; attemptNumber <= attemptCount; attemptNumber++) {
+      const resultId = String(hashString(`${routeKey}/${age}/${attemptNumber}`));
       const request = { resultId, routeKey, weights, age, readBookIds: new Set<string>(), history };
       const bookIds = recommend(bookIndex, request).map(({ book }) => book.id);
       history.unshift({ routeKey, bookIds });
-      takes.push({ age, takeNumber, shownBooks: bookIds.map((id) => createShownBook(id, choices, weights)) });
+      attempts.push({
+        age,
+        attemptNumber,
+        shownBooks: bookIds.map((id) => createShownBook(id, choices, weights)),
+      });
     }
-    return takes;
+    return attempts;
   }
 
   return listPaths(catalog.options).map((choices) => {
     const weights = getWeights(choices, routesByKey.get(getChoicesKey(choices)));
-    return { choices, weights, takes: SIMULATED_AGES.flatMap((age) => simulateTakes(choices, weights, age)) };
+    return {
+      choices,
+      weights,
+      attempts: SIMULATED_AGES.flatMap((age) => simulateAttempts(choices, weights, age)),
+    };
   });
 }

@@ -15,7 +15,7 @@ export const PERCENT_TARGETS = {
   adjacentOverlap: { bound: 'max', percent: 30 },
   bookFrequency: { bound: 'max', percent: 4 },
   exposure: { bound: 'min', percent: 95 },
-  lastTakeProblemFit: { bound: 'min', percent: 95 },
+  lastAttemptProblemFit: { bound: 'min', percent: 95 },
 } satisfies Record<string, PercentTarget>;
 
 export type PercentFigureId = keyof typeof PERCENT_TARGETS;

@@ -3,7 +3,7 @@ import { filterByChoices, getChoice, getProblemKey } from './choices';
 import { measureQuoteFit, measureStepFit } from './fit';
 import { groupBy } from './groupBy';
 import { formatRatio, type Ratio } from './ratio';
-import { getTake, listFirstTakes, type SimulatedRoute } from './simulateRoutes';
+import { getAttempt, listFirstAttempts, type SimulatedRoute } from './simulateRoutes';
 
 const MAX_WEAK_ROUTE_COUNT = 20;
 // Otherwise the routes of the one problem with the fewest books would fill the list.
@@ -39,29 +39,29 @@ function listReasons(route: SimulatedRoute, books: Book[]): string[] {
   const reasons = [describeAvailableBooks(route, books)];
 
   const missedAges = READER_AGES.filter(
-    (age) => countMisses(measureStepFit([getTake(route, age)], 'problem')) > 0,
+    (age) => countMisses(measureStepFit([getAttempt(route, age)], 'problem')) > 0,
   );
   if (missedAges.length > 0) {
     reasons.push(`В ${missedAges.join(', ')} лет выпадает меньше трёх книг с этой проблемой.`);
   }
 
-  const quoteFit = measureQuoteFit([getTake(route, 'adult')]);
+  const quoteFit = measureQuoteFit([getAttempt(route, 'adult')]);
   if (countMisses(quoteFit) > 0) reasons.push(`Цитат об этой проблеме: ${formatRatio(quoteFit)}.`);
   return reasons;
 }
 
-/** Orders by books that miss the problem at any age, then by all misses of the take without an age limit. */
+/** Orders by books that miss the problem at any age, then by all misses of the attempt without an age limit. */
 export function listWeakRoutes(routes: SimulatedRoute[], books: Book[]): WeakRoute[] {
   const rankedRoutes = routes
     .map((route) => {
-      const adultTakes = [getTake(route, 'adult')];
+      const adultAttempts = [getAttempt(route, 'adult')];
       const fits = [
-        ...STEP_IDS.map((stepId) => measureStepFit(adultTakes, stepId)),
-        measureQuoteFit(adultTakes),
+        ...STEP_IDS.map((stepId) => measureStepFit(adultAttempts, stepId)),
+        measureQuoteFit(adultAttempts),
       ];
       return {
         route,
-        problemMissCount: countMisses(measureStepFit(listFirstTakes(route), 'problem')),
+        problemMissCount: countMisses(measureStepFit(listFirstAttempts(route), 'problem')),
         adultMissCount: fits.reduce((sum, fit) => sum + countMisses(fit), 0),
       };
     })

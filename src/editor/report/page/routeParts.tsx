@@ -1,7 +1,7 @@
 /** @jsxRuntime automatic */
 import { STEP_IDS, type Book, type StepId } from '../../../domain/catalog';
 import { PICK_COUNT } from '../../../domain/recommend';
-import { getTake, type SimulatedRoute } from '../simulateRoutes';
+import { getAttempt, type SimulatedRoute } from '../simulateRoutes';
 
 const STEP_LABELS: Record<StepId, { met: string; missed: string }> = {
   hero: { met: 'герой', missed: 'другой герой' },
@@ -39,7 +39,7 @@ export function MatchBadges({ matchedSteps }: { matchedSteps: StepId[] }) {
 
 /** The route's choices and its first result without an age limit. */
 export function RouteResult({ route }: { route: SimulatedRoute }) {
-  const { shownBooks } = getTake(route, 'adult');
+  const { shownBooks } = getAttempt(route, 'adult');
   return (
     <>
       <h3>{formatRoute(route)}</h3>

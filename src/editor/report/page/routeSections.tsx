@@ -63,7 +63,7 @@ export function AllRoutesSection({
       id="routes"
       introduction="Три книги каждого маршрута при первом прохождении без возраста. Из одинаково подходящих книг приложение выбирает случайно, поэтому у читателя тройка может быть другой. В печать попадут только раскрытые группы."
     >
-      {/* routeSearch.js reveals the controls, so a mail preview without scripts has no dead ones. */}
+      {/* The controls need JavaScript, so they stay hidden until routeSearch.js runs. */}
       <div id="route-controls" role="search" hidden>
         <label>
           Книга, автор или ответ
