@@ -47,6 +47,11 @@ describe.each(['csv', 'xlsx'])('export to %s, then import,', (extension) => {
     await expectRoundTripToChangeNothing();
   });
 
+  test('keeps a stored title that is enclosed in quotation marks', async () => {
+    await updateBook("title = '«Книга 1»'");
+    await expectRoundTripToChangeNothing();
+  });
+
   test('changes nothing for any text', async () => {
     const unit = fc.constantFrom(
       ...'=+-@\'";,<&\n\r\t ё́1😀\u0001\u00A0\uFFFE\uFFFD\u2028',
@@ -137,6 +142,18 @@ describe("an editor's own list", () => {
     await updateBook("author = 'Пётр Пробный', title = 'Ёлка'");
     await importRows([{ Автор: 'ПРОБНЫЙ П.И.', Название: '«елка»', Год: '1999 г.' }]);
     expect(await database.readBook('Ёлка')).toMatchObject({ author: 'Пётр Пробный', year: 1999 });
+  });
+
+  test('gives a new book the stored spelling of its author and says so', async () => {
+    await updateBook("author = 'Анна Тестова'");
+    const result = await importRows([{ Автор: 'Тестова А. П.', Название: 'Черновик' }]);
+    expect(describeImport(result)).toContain('«Тестова А. П.» → «Анна Тестова»');
+    expect((await database.readBook('Черновик')).author).toBe('Анна Тестова');
+  });
+
+  test('stores a title without its enclosing quotation marks', async () => {
+    await importRows([{ Автор: 'Анна Пробная', Название: '«Черновик»' }]);
+    expect(await database.readBook('Черновик')).toBeDefined();
   });
 
   test('clears nothing with an empty cell', async () => {
@@ -245,6 +262,58 @@ describe('an edited export', () => {
   });
 });
 
+describe('a row appended to an export and applied', () => {
+  const row = { ...NEW_BOOK_ROW, Проверил: 'Эксперт', 'id книги': '', 'Метка выгрузки': '' };
+  const updateNewBook = (assignments) =>
+    database.query(`UPDATE books SET ${assignments} WHERE title = 'Новая книга'`);
+  beforeEach(() => importRows([row]));
+
+  test('changes nothing the second time', async () => {
+    const expectedTables = await database.readBookTables();
+    await importRows([row]);
+    expect(await database.readBookTables()).toEqual(expectedTables);
+  });
+
+  test.each([
+    ['Опубликована', 'published = false'],
+    ['Аннотация', "annotation = 'Из консоли'"],
+    ['Проверил', 'reviewed_by = NULL'],
+  ])("cannot undo a colleague's change to «%s»", async (header, assignments) => {
+    await updateNewBook(assignments);
+    await expect(importRows([row])).rejects.toThrow(`столбец «${header}»: в базе другое значение`);
+  });
+
+  test('cannot overwrite a value with a fingerprint copied from another book', async () => {
+    await database.query('UPDATE books SET published = false');
+    const [otherRow] = await exportRows();
+    await expect(importRows([{ ...row, 'Метка выгрузки': otherRow['Метка выгрузки'] }])).rejects.toThrow(
+      'столбец «Опубликована»: в базе другое значение',
+    );
+  });
+
+  test('cannot overwrite a value when its CSV line omits the last cells', async () => {
+    const filePath = directory.resolvePath('list.csv');
+    await writeFile(filePath, 'Автор;Название;Аннотация;Метка выгрузки\nАнна Пробная;Новая книга;Иная');
+    await expect(importBooks(database.url, filePath, { apply: true })).rejects.toThrow('какое новее');
+  });
+
+  test('does not add a corrected quote as a second one', async () => {
+    await expect(importRows([{ ...row, Цитата: 'Исправленная мысль.' }])).rejects.toThrow('какое новее');
+  });
+
+  test.each(['Название', 'Автор'])('does not add a second book when «%s» is corrected', async (header) => {
+    await expect(importRows([{ ...row, [header]: 'Исправлено' }])).rejects.toThrow(
+      'уже есть в базе (Анна Пробная, «Новая книга»)',
+    );
+  });
+
+  test('names an emptied cell that is not applied', async () => {
+    expect(describeImport(await importRows([{ ...row, Опубликована: '' }]))).toContain(
+      'в файле пусто, в базе остаётся «да»',
+    );
+  });
+});
+
 describe('when the database changed after the export', () => {
   let row;
   beforeEach(async () => {
@@ -255,6 +324,27 @@ describe('when the database changed after the export', () => {
     await updateBook("annotation = 'Из консоли'");
     expect(describeImport(await importRows([{ ...row, Год: '1999' }]))).toContain('после выгрузки: 1');
     expect(await database.readBook('Книга 1')).toMatchObject({ annotation: 'Из консоли', year: 1999 });
+  });
+
+  test.each([
+    ['Опубликована', 'да', 'нет'],
+    ['Цитата 1', STORED_QUOTE, 'Иная'],
+  ])(
+    'a cell of «%s» that was applied and then reverted is named',
+    async (header, exportedText, appliedText) => {
+      await importRows([{ ...row, [header]: appliedText }]);
+      expect(describeImport(await importRows([row]))).toContain(
+        `строка 2, столбец «${header}» (Автор 1, «Книга 1»): в файле «${exportedText}», в базе остаётся «${appliedText}»`,
+      );
+    },
+  );
+
+  test('at most 50 skipped cells are listed', async () => {
+    const rows = await exportRows();
+    await database.query("UPDATE books SET annotation = 'Иная', tags = '{}'");
+    const output = describeImport(await importRows(rows));
+    expect(output.match(/^! /gm)).toHaveLength(50);
+    expect(output).toContain('после выгрузки: 60, показаны первые 50');
   });
 
   test('a cell changed on both sides is refused', async () => {
@@ -304,7 +394,7 @@ describe('the reviewer column', () => {
   test('does not carry a review over to a copied row', async () => {
     await updateBook("reviewed_by = 'Эксперт'");
     const [row] = await exportRows();
-    await importRows([{ ...row, Название: 'Новая книга', 'id книги': '' }]);
+    await importRows([row, { ...row, Название: 'Новая книга', 'id книги': '' }]);
     expect((await database.readBook('Новая книга')).reviewed).toBe(false);
   });
 });

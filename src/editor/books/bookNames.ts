@@ -9,7 +9,7 @@ export function formatBookName({ author, title }: BookName): string {
   return `${author}, «${title}»`;
 }
 
-function splitWords(text: string): string[] {
+export function splitWords(text: string): string[] {
   return normalizeText(text).match(/[\p{L}\p{N}]+/gu) ?? [];
 }
 

@@ -36,8 +36,13 @@ export function addImportCommand(program: Command): void {
       const result = await importBooks(getDatabaseUrl(), filePath, { apply, onProgress: console.error });
       console.log(describeImport(result));
       printReport('После импорта публикации мешает', result.publishProblems);
-      if (result.books.every(({ changes }) => changes.length === 0)) console.log('Записывать нечего.');
-      else if (apply) console.log('Записано. Читатели увидят изменения после команды publish.');
-      else console.log('База не изменилась. Чтобы записать, повторите команду с --apply.');
+      if (result.books.every(({ changes }) => changes.length === 0)) {
+        console.log('Записывать нечего.');
+      } else if (apply) {
+        console.log('Записано. Читатели увидят изменения после команды publish.');
+        console.log('Этот файл устарел. Для следующих правок сделайте новую выгрузку командой export.');
+      } else {
+        console.log('База не изменилась. Чтобы записать, повторите команду с --apply.');
+      }
     });
 }

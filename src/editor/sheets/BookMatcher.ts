@@ -33,8 +33,8 @@ export class BookMatcher {
   /** Rejects a new name that means another book: the row was typed over, or sorted apart from its id. */
   checkRename(book: EditableBook, name: BookName): void {
     const isSameTitle = getMatchKey(name.title) === getMatchKey(book.title);
-    const namesakes = filterByAuthor(this.listByTitle(name.title), name.author);
-    const isNameTaken = namesakes.length > 0 && !namesakes.includes(book);
+    const booksWithName = filterByAuthor(this.listByTitle(name.title), name.author);
+    const isNameTaken = booksWithName.length > 0 && !booksWithName.includes(book);
     if (isNameTaken || (!isSameTitle && !isSameAuthor(name.author, book.author))) {
       throw new CellError(`это id другой книги (${formatBookName(book)}). Для новой книги очистите ячейку`);
     }

@@ -33,3 +33,16 @@ export function flattenCells({ book, quotes }: BookCells): Cells {
   );
   return { ...book, ...Object.fromEntries(quoteEntries) };
 }
+
+export interface CellChange {
+  header: string;
+  oldText: string;
+  newText: string;
+}
+
+export function listChanges(oldCells: BookCells, newCells: BookCells): CellChange[] {
+  const oldTexts = flattenCells(oldCells);
+  return Object.entries(flattenCells(newCells))
+    .map(([header, newText = '']) => ({ header, oldText: oldTexts[header] ?? '', newText }))
+    .filter(({ oldText, newText }) => oldText !== newText);
+}

@@ -30,6 +30,16 @@ export function parseName(text: string): string {
   return text.replace(/\s+/g, ' ');
 }
 
+// Inner marks must be paired, because the outer marks of «А» и «Б» do not enclose the title.
+const QUOTED_TITLE_PATTERNS = [/^«([^«»]|«[^«»]*»)+»$/, /^"([^"]|(?<= )"[^"]*")+"$/, /^[„“][^„“”]+[“”]$/];
+
+/** Removes one enclosing pair of quotation marks, because the app adds its own. */
+export function parseTitle(text: string): string {
+  const title = parseName(text);
+  const isQuoted = QUOTED_TITLE_PATTERNS.some((pattern) => pattern.test(title));
+  return (isQuoted && title.slice(1, -1).trim()) || title;
+}
+
 export function parseReviewer(text: string): string | null {
   if (text === '') return null;
   if (findByLabel(BOOLEAN_LABELS, text)) throw new CellError(`вместо «${text}» нужно имя проверившего`);

@@ -7,6 +7,7 @@ import {
   parseName,
   parseQuoteText,
   parseReviewer,
+  parseTitle,
   parseUrl,
   parseYear,
   type ValueLabels,
@@ -78,7 +79,7 @@ export const BOOK_COLUMNS: Column<EditableBook>[] = [
     synonyms: ['Название книги', 'Заглавие', 'Наименование'],
     width: 28,
     format: (book) => book.title,
-    parse: (text) => ({ title: parseName(text) }),
+    parse: (text) => ({ title: parseTitle(text) }),
   },
   {
     header: PUBLISHED_HEADER,

@@ -20,8 +20,8 @@ export interface MergedBook {
   book: EditableBook;
   /** Whether the editor put a name in the reviewer cell, as opposed to leaving the exported one. */
   isReviewedInFile: boolean;
-  /** Whether the database keeps a newer value that the file does not show. */
-  isRowOutdated: boolean;
+  /** The columns in which the database keeps a newer value than the file. QUOTE_HEADER covers all quotes. */
+  outdatedHeaders: string[];
   hasErasedQuote: boolean;
 }
 
@@ -78,7 +78,7 @@ export function mergeBook(storedBook: EditableBook, context: MergeContext): Merg
   return {
     book: { ...book, quotes },
     isReviewedInFile,
-    isRowOutdated: outdatedHeaders.length > 0,
+    outdatedHeaders,
     hasErasedQuote,
   };
 }

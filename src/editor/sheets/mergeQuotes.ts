@@ -86,7 +86,7 @@ export function mergeQuotes(storedQuotes: EditableQuote[], context: MergeContext
   const setsDefault = (isExportCurrent && texts[0]) || !storedQuotes.some((quote) => quote.is_default);
   return {
     quotes: setsDefault && fileQuotes[0] ? setDefaultQuote(quotes, fileQuotes[0].id) : quotes,
-    areQuotesOutdated: isExportOutdated && unmatchedQuotes.length > 0,
+    areQuotesOutdated: isExportOutdated && (unmatchedQuotes.length > 0 || fileQuotes[0] !== storedQuotes[0]),
     hasErasedQuote:
       isExportCurrent && unmatchedQuotes.length > 0 && texts.slice(0, storedQuotes.length).includes(''),
   };

@@ -1,8 +1,17 @@
+import { AuthorIndex } from '../books/AuthorIndex';
 import type { BookName } from '../books/bookNames';
-import { flattenCells, formatBookCells, type BookCells } from './bookCells';
+import { formatBookCells, listChanges, type BookCells, type CellChange } from './bookCells';
 import { BookMatcher } from './BookMatcher';
-import { AUTHOR_HEADER, FINGERPRINT_HEADER, ID_HEADER, REVIEWER_HEADER, TITLE_HEADER } from './columns';
+import {
+  AUTHOR_HEADER,
+  FINGERPRINT_HEADER,
+  ID_HEADER,
+  QUOTE_HEADER,
+  REVIEWER_HEADER,
+  TITLE_HEADER,
+} from './columns';
 import { createEmptyBook, type EditableBook } from './editableBooks';
+import { checkChangesWithoutFingerprint, checkRenamedBooks } from './exportRowChecks';
 import { hashCell, parseFingerprint, type Fingerprint } from './fingerprint';
 import { mergeBook, type MergedBook } from './mergeBook';
 import { catchCellError } from './mergeContext';
@@ -11,30 +20,21 @@ import type { TagDictionary } from './TagDictionary';
 import { restoreLostCharacters } from './windows1251';
 import { formatLocation } from './worksheet';
 
-export interface CellChange {
-  header: string;
-  oldText: string;
-  newText: string;
-}
-
 export interface PlannedBook extends MergedBook {
   location: string;
   /** Undefined for a new book. */
   storedBook: EditableBook | undefined;
   changes: CellChange[];
+  /** The cells of an export that differ from the database and are not written. */
+  skippedChanges: CellChange[];
+  /** The file's spelling of a new book's author, when the stored spelling replaced it. */
+  replacedAuthor?: string;
 }
 
 export interface ImportPlan {
   books: PlannedBook[];
   /** Rows that only repeat an earlier row, as a library's list does for each copy of a book. */
   duplicateRowCount: number;
-}
-
-function listChanges(oldCells: BookCells, newCells: BookCells): CellChange[] {
-  const oldTexts = flattenCells(oldCells);
-  return Object.entries(flattenCells(newCells))
-    .map(([header, newText = '']) => ({ header, oldText: oldTexts[header] ?? '', newText }))
-    .filter(({ oldText, newText }) => oldText !== newText);
 }
 
 function omitCells({ book, quotes }: BookCells, headers: string[]): BookCells {
@@ -53,16 +53,18 @@ function readFingerprint({ cells, problems }: BookRow): Fingerprint | undefined 
   return text ? catchCellError(problems, FINGERPRINT_HEADER, () => parseFingerprint(text)) : undefined;
 }
 
+function hasExportedName(row: BookRow, fingerprint?: Fingerprint): boolean {
+  const { author, title } = getName(row);
+  return hashCell(author) === fingerprint?.[AUTHOR_HEADER] && hashCell(title) === fingerprint[TITLE_HEADER];
+}
+
 function findBook(row: BookRow, matcher: BookMatcher, fingerprint?: Fingerprint): EditableBook | undefined {
   const id = row.cells.book[ID_HEADER];
   const name = getName(row);
   if (!id) return catchCellError(row.problems, TITLE_HEADER, () => matcher.findByName(name));
   return catchCellError(row.problems, ID_HEADER, () => {
     const book = matcher.getById(id);
-    const isExportedName =
-      hashCell(name.author) === fingerprint?.[AUTHOR_HEADER] &&
-      hashCell(name.title) === fingerprint[TITLE_HEADER];
-    if (!isExportedName) matcher.checkRename(book, name);
+    if (!hasExportedName(row, fingerprint)) matcher.checkRename(book, name);
     return book;
   });
 }
@@ -81,15 +83,47 @@ function planRow(
     cells = omitCells(cells, [AUTHOR_HEADER, TITLE_HEADER]);
   }
   const merged = mergeBook(baseBook, { cells, storedCells, fingerprint, dictionary, problems: row.problems });
-  const changes = listChanges(storedCells, formatBookCells(merged.book, dictionary));
-  return { ...merged, location: formatLocation(row.worksheetLabel, [row.number]), storedBook, changes };
+  const mergedCells = formatBookCells(merged.book, dictionary);
+  const isSkipped = ({ header, newText }: CellChange) =>
+    fingerprint
+      ? merged.outdatedHeaders.includes(header in cells.book ? header : QUOTE_HEADER)
+      : newText === '';
+  return {
+    ...merged,
+    location: formatLocation(row.worksheetLabel, [row.number]),
+    storedBook,
+    changes: listChanges(storedCells, mergedCells),
+    skippedChanges: storedBook && row.isInExport ? listChanges(mergedCells, cells).filter(isSkipped) : [],
+  };
+}
+
+function planStoredBook(
+  row: BookRow,
+  book: EditableBook,
+  dictionary: TagDictionary,
+  fingerprint?: Fingerprint,
+): PlannedBook {
+  // A row without an id may be a copy that still has another book's fingerprint.
+  const ownFingerprint =
+    row.cells.book[ID_HEADER] || hasExportedName(row, fingerprint) ? fingerprint : undefined;
+  const planned = planRow(row, book, dictionary, ownFingerprint);
+  if (row.isInExport && !ownFingerprint) checkChangesWithoutFingerprint(row, planned.changes);
+  return planned;
 }
 
 /** A new book has a fingerprint when its row was copied from another book, whose review it must not inherit. */
-function planNewBook(row: BookRow, dictionary: TagDictionary, fingerprint?: Fingerprint): PlannedBook {
+function planNewBook(
+  row: BookRow,
+  authorIndex: AuthorIndex,
+  dictionary: TagDictionary,
+  fingerprint?: Fingerprint,
+): PlannedBook {
   const isReviewerCopied = hashCell(row.cells.book[REVIEWER_HEADER] ?? '') === fingerprint?.[REVIEWER_HEADER];
   const cells = isReviewerCopied ? omitCells(row.cells, [REVIEWER_HEADER]) : row.cells;
-  return planRow({ ...row, cells }, undefined, dictionary);
+  const planned = planRow({ ...row, cells }, undefined, dictionary);
+  const author = authorIndex.resolveSpelling(planned.book.author);
+  if (author === planned.book.author) return planned;
+  return { ...planned, book: { ...planned.book, author }, replacedAuthor: planned.book.author };
 }
 
 function checkDuplicateRow(row: BookRow, earlier: PlannedBook, dictionary: TagDictionary): void {
@@ -101,16 +135,6 @@ function checkDuplicateRow(row: BookRow, earlier: PlannedBook, dictionary: TagDi
   }
 }
 
-/** An id comes from an export, and without its fingerprint a newer value cannot be told from an older one. */
-function checkOverwriteWithoutFingerprint(row: BookRow, planned: PlannedBook): void {
-  for (const { header } of planned.changes.filter(({ oldText }) => oldText !== '')) {
-    row.problems.push({
-      header,
-      message: `в базе другое значение, и без ячейки «${FINGERPRINT_HEADER}» не понять, какое новее. Сделайте новую выгрузку`,
-    });
-  }
-}
-
 /** Works out what `rows` add and change. The plan is valid only if no row has problems afterwards. */
 export function planImport(
   rows: BookRow[],
@@ -118,6 +142,8 @@ export function planImport(
   dictionary: TagDictionary,
 ): ImportPlan {
   const matcher = new BookMatcher(storedBooks);
+  const authorIndex = new AuthorIndex(storedBooks.map(({ author }) => author));
+  const appendedBookByRow = new Map<BookRow, EditableBook>();
   const plannedById = new Map<string, PlannedBook>();
   for (const row of rows) {
     if (row.problems.length > 0) continue;
@@ -131,11 +157,15 @@ export function planImport(
       continue;
     }
     const planned = book
-      ? planRow(row, book, dictionary, fingerprint)
-      : planNewBook(row, dictionary, fingerprint);
-    if (row.cells.book[ID_HEADER] && !fingerprint) checkOverwriteWithoutFingerprint(row, planned);
-    if (!book) matcher.addBook(planned.book);
+      ? planStoredBook(row, book, dictionary, fingerprint)
+      : planNewBook(row, authorIndex, dictionary, fingerprint);
+    if (!book) {
+      matcher.addBook(planned.book);
+      if (row.isInExport) appendedBookByRow.set(row, planned.book);
+    }
     plannedById.set(planned.book.id, planned);
   }
+  const unlistedBooks = storedBooks.filter(({ id }) => !plannedById.has(id));
+  checkRenamedBooks(appendedBookByRow, unlistedBooks);
   return { books: [...plannedById.values()], duplicateRowCount: rows.length - plannedById.size };
 }

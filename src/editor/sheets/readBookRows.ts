@@ -2,7 +2,15 @@ import path from 'node:path';
 import { EditorError } from '../cli/EditorError';
 import { readLimitedFile } from '../cli/readLimitedFile';
 import type { BookCells, Cells } from './bookCells';
-import { AUTHOR_HEADER, getQuoteHeader, MAX_AGE_HEADER, MIN_AGE_HEADER, TITLE_HEADER } from './columns';
+import {
+  AUTHOR_HEADER,
+  FINGERPRINT_HEADER,
+  getQuoteHeader,
+  ID_HEADER,
+  MAX_AGE_HEADER,
+  MIN_AGE_HEADER,
+  TITLE_HEADER,
+} from './columns';
 import { getFileFormat } from './fileFormat';
 import { isHeaderRow, parseHeaderRow, type ColumnTarget } from './headerRow';
 import { MAX_CELL_LENGTH, MAX_FILE_MEGABYTES } from './limits';
@@ -18,6 +26,8 @@ export interface BookRow {
   number: number;
   cells: BookCells;
   isWindows1251: boolean;
+  /** True for exported and appended rows alike, and false for a row of an editor's own list. */
+  isInExport: boolean;
   /** Each step of the import appends to this list. A row with a problem fails the whole import. */
   problems: { header: string; message: string }[];
 }
@@ -71,6 +81,9 @@ function createBookRow(
     number: row.number,
     cells: { book: splitAgeRange(book), quotes: Array.from(quotes, (cells) => cells ?? {}) },
     isWindows1251: worksheet.isWindows1251,
+    isInExport: targets.some(
+      (target) => target?.header === FINGERPRINT_HEADER || target?.header === ID_HEADER,
+    ),
     problems,
   };
 }
