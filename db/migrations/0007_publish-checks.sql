@@ -18,6 +18,11 @@ CREATE FUNCTION internal.is_http_url(url text) RETURNS boolean
 LANGUAGE sql IMMUTABLE
 RETURN url ~* '^https?://[^\s/\\]\S*$';
 
+-- The file name pattern is IMAGE_FILE_NAME of src/server/coverRoutes.ts.
+CREATE FUNCTION internal.is_cover_path(url text) RETURNS boolean
+LANGUAGE sql IMMUTABLE
+RETURN starts_with(url, '/covers/') AND url ~* '^/covers/[a-z0-9_-]+\.(jpe?g|png|webp)$';
+
 CREATE VIEW internal.book_problems (table_name, fields, problem) AS
 SELECT 'books', to_jsonb(books), problem
 FROM books,
@@ -33,7 +38,7 @@ FROM books,
       format('ссылка на магазин «%s» должна начинаться с http:// или https:// и не содержать пробелов', shop_url)),
     (read_url <> '' AND NOT internal.is_http_url(read_url),
       format('ссылка на текст «%s» должна начинаться с http:// или https:// и не содержать пробелов', read_url)),
-    (cover_url <> '' AND NOT internal.is_http_url(cover_url) AND cover_url !~ '^/covers/[A-Za-z0-9_-]+(\.[A-Za-z0-9_-]+)*$',
+    (cover_url <> '' AND NOT internal.is_http_url(cover_url) AND NOT internal.is_cover_path(cover_url),
       format('неверный адрес обложки «%s»: загрузите её командой cover', cover_url))
   ) AS checks (is_failed, problem)
 WHERE published AND is_failed AND problem IS NOT NULL;
@@ -78,23 +83,36 @@ FROM internal.next_release_rows
 GROUP BY table_name
 HAVING count(*) > 100000;
 
+-- True if next_row keeps a change that rejected_row made to served_row. NULL is a row absent from its release.
+CREATE FUNCTION internal.repeats_rejected_change(served_row jsonb, rejected_row jsonb, next_row jsonb) RETURNS boolean
+LANGUAGE plpgsql IMMUTABLE AS $$
+DECLARE
+  -- A cover, a review, a renamed genre or another quote changes these without correcting the row.
+  incidental_keys CONSTANT text[] := '{cover_url, reviewed, genre_title, is_default}';
+BEGIN
+  RETURN CASE
+    WHEN rejected_row IS NULL THEN next_row IS NULL
+    WHEN served_row IS NULL THEN next_row - incidental_keys = rejected_row - incidental_keys
+    ELSE EXISTS (
+      SELECT FROM jsonb_each(rejected_row)
+      WHERE value <> served_row -> key AND value = next_row -> key
+        -- A correction also leaves the review cleared.
+        AND (key, value) <> ('reviewed', 'false')
+    )
+  END;
+END $$;
+
 -- A rollback leaves the editors' tables alone, so the next publish would otherwise repeat the mistake.
 CREATE VIEW internal.rollback_problems (table_name, fields, problem) AS
-WITH rejected AS (
-  SELECT version, updated_at FROM internal.releases
-  WHERE version = (SELECT rejected_version FROM internal.releases JOIN current_release USING (version))
-)
-SELECT table_name, coalesce(new_fields, old_fields),
+WITH rejected_version AS (SELECT rejected_version FROM internal.releases JOIN current_release USING (version))
+SELECT changed.table_name, coalesce(new_fields, old_fields),
   'это изменение отменили откатом. Исправьте запись или подтвердите его: publish --confirm-rolled-back'
 FROM internal.changed_rows AS changed
-WHERE EXISTS (TABLE rejected)
-  AND new_fields IS NOT DISTINCT FROM (
-    SELECT internal.get_comparable_fields(row_json)
-    FROM internal.release_rows
-    WHERE (version, table_name, row_id) = ((SELECT version FROM rejected), changed.table_name, changed.row_id)
-  )
-  -- A correction to a book or to any of its quotes counts for all of them.
-  AND ((SELECT updated_at FROM books WHERE id = book_id) > (SELECT updated_at FROM rejected)) IS NOT TRUE;
+LEFT JOIN internal.release_rows AS rejected
+  ON (rejected.version, rejected.table_name, rejected.row_id)
+    = ((TABLE rejected_version), changed.table_name, changed.row_id)
+WHERE (TABLE rejected_version) IS NOT NULL
+  AND internal.repeats_rejected_change(old_fields, internal.get_comparable_fields(rejected.row_json), new_fields);
 
 CREATE VIEW publish_problems ("что", "запись", "проблема", id) AS
 SELECT internal.format_table_name(table_name), internal.format_row(table_name, fields), problem, fields ->> 'id'

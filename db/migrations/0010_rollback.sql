@@ -1,8 +1,20 @@
--- A rollback copies an earlier release under a new version, because phones never go back to a lower one.
+-- A rollback copies an earlier release under a new version, so that a version always identifies one content.
 -- It leaves the editors' tables alone and records rejected_version for internal.rollback_problems.
 
+-- Names the books that to_version has and from_version lacks.
+CREATE FUNCTION internal.list_added_books(from_version integer, to_version integer) RETURNS text[]
+LANGUAGE sql STABLE
+RETURN ARRAY(
+  SELECT internal.format_row(table_name, row_json::jsonb)
+  FROM internal.release_rows
+  WHERE version = to_version AND table_name = 'books'
+    AND row_id NOT IN (SELECT row_id FROM internal.release_rows WHERE version = from_version AND table_name = 'books')
+  ORDER BY 1
+);
+
 CREATE FUNCTION roll_back_catalog(
-  target_version integer DEFAULT NULL, OUT "версия" integer, OUT "повторяет версию" integer
+  target_version integer DEFAULT NULL,
+  OUT "версия" integer, OUT "повторяет версию" integer, OUT "вернулись книги" text[], OUT "исчезли книги" text[]
 ) LANGUAGE plpgsql SET search_path = public AS $$
 DECLARE
   served internal.releases;
@@ -29,6 +41,8 @@ BEGIN
 
   INSERT INTO internal.release_rows (version, table_name, row_id, position, row_json)
   SELECT new_version, table_name, row_id, position, row_json FROM internal.release_rows WHERE version = target.version;
+  "вернулись книги" := internal.list_added_books(served.version, target.version);
+  "исчезли книги" := internal.list_added_books(target.version, served.version);
   PERFORM internal.create_release(new_version);
 
   UPDATE internal.releases

@@ -2,7 +2,7 @@
 
 CREATE TABLE cue_words (
   tag_id text CONSTRAINT "tag_id: код тега из tags" REFERENCES tags ON UPDATE CASCADE ON DELETE CASCADE,
-  word text CONSTRAINT "word: одно слово или оборот, без запятых" CHECK (word ~ '[^\s*]' AND word !~ '[,;]'),
+  word text CONSTRAINT "word: слово или оборот без запятых" CHECK (word ~ '[^\s*]' AND word !~ '[,;]'),
   is_primary boolean NOT NULL DEFAULT true,
   PRIMARY KEY (tag_id, word)
 );

@@ -3,7 +3,7 @@ import { replaceDatabaseName } from '../../dev/database';
 import { resolveBook } from '../../src/editor/books/resolveBook';
 import { withClient } from '../../src/editor/database/connection';
 import { runCatalogCommand } from '../support/postgresCli';
-import { useDatabase, useTemporaryDirectory } from './fixtures';
+import { PUBLISH_SQL, useDatabase, useTemporaryDirectory } from './fixtures';
 import { NEW_BOOK_ROW, writeCsvRows } from './sheetFiles';
 
 const database = useDatabase();
@@ -81,6 +81,19 @@ test.each([
 ])('publish %j without changes leaves version %i', async (flags, expectedVersion) => {
   expect((await runCommand(['publish', ...flags])).exitCode).toBe(0);
   expect(await database.queryColumn('SELECT version FROM current_release')).toEqual([expectedVersion]);
+});
+
+test('rollback lists the books that return and disappear', async () => {
+  await database.query(`UPDATE books SET published = title <> 'Книга 2'; ${PUBLISH_SQL}`);
+  await database.query(`UPDATE books SET published = title <> 'Книга 1'; ${PUBLISH_SQL}`);
+  expect((await runCommand(['rollback'])).stdout).toContain(
+    '(2):\n  Автор 1, «Книга 1»: снова видна читателям\n  Автор 2, «Книга 2»: больше не видна читателям',
+  );
+});
+
+test('import --apply tells the editor to export again', async () => {
+  await writeCsvRows(directory.resolvePath('list.csv'), [NEW_BOOK_ROW]);
+  expect((await runCommand(['import', 'list.csv', '--apply'])).stdout).toContain('сделайте новую выгрузку');
 });
 
 test('review records nothing when one of its books is unknown', async () => {

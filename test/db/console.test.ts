@@ -71,6 +71,34 @@ describe('publish_advice reports without blocking', () => {
   });
 });
 
+describe('publish_advice about authors', () => {
+  async function readAdviceFor(...authors) {
+    for (const [index, author] of authors.entries()) {
+      await database.query('UPDATE books SET author = $1 WHERE title = $2', [author, `Книга ${index + 1}`]);
+    }
+    return (await readReport(listAdvice)).join('\n');
+  }
+
+  test.each([
+    ['Тестова А. П.', true],
+    ['Тестов Лев Николаевич', true],
+    ['Лев Николаевич Тестович', false],
+  ])('reports «%s» as surname-first: %s', async (author, expected) => {
+    expect((await readAdviceFor(author)).includes('фамилия автора стоит первой')).toBe(expected);
+  });
+
+  test.each([
+    ['Анна Тестова', 'Тестова Анна', true],
+    ['Анна Тестова', 'А. П. Тестова', true],
+    ['Пётр Тестов', 'Тестов Петр Ильич', true],
+    ['Анна Тестова', 'Алла Тестова', false],
+    ['Лев Ильич Тестов', 'Лев Петрович Тестов', false],
+    ['Лев Ильич Тестов', 'Лев Ильич Тихий', false],
+  ])('reports «%s» and «%s» as one author: %s', async (author, otherAuthor, expected) => {
+    expect((await readAdviceFor(author, otherAuthor)).includes('один автор')).toBe(expected);
+  });
+});
+
 describe('a review', () => {
   beforeEach(() => database.query("UPDATE books SET reviewed_by = 'Эксперт'"));
   const listAwaitingTitles = () => database.queryColumn('SELECT "название" FROM books_awaiting_review');

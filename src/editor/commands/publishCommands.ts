@@ -81,7 +81,14 @@ export function addRollbackCommand(program: Command): void {
     .description('вернуть читателям один из прежних выпусков под новым номером версии')
     .argument('[версия]', 'номер из списка releases; без него — предыдущий выпуск', parseVersion)
     .action(async (targetVersion?: number) => {
-      const { version, restoredVersion } = await rollBackCatalog(getDatabaseUrl(), targetVersion);
+      const { version, restoredVersion, returnedBooks, removedBooks } = await rollBackCatalog(
+        getDatabaseUrl(),
+        targetVersion,
+      );
+      printReport('Книги, которые вернулись или исчезли', [
+        ...returnedBooks.map((subject) => ({ subject, text: 'снова видна читателям' })),
+        ...removedBooks.map((subject) => ({ subject, text: 'больше не видна читателям' })),
+      ]);
       console.log(`Опубликована версия ${version}: она повторяет версию ${restoredVersion}.`);
       console.log('Отменённые правки остались в таблицах. Команда check покажет, что исправить.');
     });

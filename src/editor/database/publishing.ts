@@ -49,6 +49,20 @@ export async function listReleases(client: ClientBase): Promise<Release[]> {
 }
 
 /**
+ * Must be the transaction's first query. It takes one snapshot after the lock, so the rows that the transaction
+ * reads are the rows that it publishes.
+ */
+export async function lockCatalog(client: ClientBase): Promise<void> {
+  await client.query('SET TRANSACTION ISOLATION LEVEL REPEATABLE READ; LOCK catalog_meta IN EXCLUSIVE MODE');
+}
+
+/** Returns the new version. */
+export async function publishNextVersion(client: ClientBase): Promise<number> {
+  const sql = 'UPDATE catalog_meta SET version = version + 1 RETURNING version';
+  return (await queryRow<{ version: number }>(client, sql)).version;
+}
+
+/**
  * Rejects with PostgreSQL's list of problems. Returns undefined when there is nothing to publish and `force`
  * is false, because every new version makes every phone download the catalog.
  */
@@ -57,27 +71,22 @@ export function publishCatalog(
   { force = false, confirmRolledBack = false } = {},
 ): Promise<{ version: number; changes: ReportLine[] } | undefined> {
   return withTransaction(databaseUrl, async (client) => {
-    // One snapshot, taken after the lock, so that the listed changes are exactly the published ones.
-    await client.query(
-      'SET TRANSACTION ISOLATION LEVEL REPEATABLE READ; LOCK catalog_meta IN EXCLUSIVE MODE',
-    );
+    await lockCatalog(client);
     if (confirmRolledBack) await client.query('SELECT confirm_rolled_back_changes()');
     const changes = await listPendingChanges(client);
     if (!force && changes.length === 0 && (await listProblems(client)).length === 0) return undefined;
-    const { version } = await queryRow<{ version: number }>(
-      client,
-      'UPDATE catalog_meta SET version = version + 1 RETURNING version',
-    );
-    return { version, changes };
+    return { version: await publishNextVersion(client), changes };
   });
 }
 
 /** Serves `targetVersion`, by default the release before the current content, under a new version. */
 export function rollBackCatalog(databaseUrl: string, targetVersion?: number) {
   return withTransaction(databaseUrl, (client) =>
-    queryRow<{ version: number; restoredVersion: number }>(
+    queryRow<{ version: number; restoredVersion: number; returnedBooks: string[]; removedBooks: string[] }>(
       client,
-      'SELECT "версия" AS version, "повторяет версию" AS "restoredVersion" FROM roll_back_catalog($1)',
+      `SELECT "версия" AS version, "повторяет версию" AS "restoredVersion",
+         "вернулись книги" AS "returnedBooks", "исчезли книги" AS "removedBooks"
+       FROM roll_back_catalog($1)`,
       [targetVersion],
     ),
   );

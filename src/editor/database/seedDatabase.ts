@@ -1,7 +1,7 @@
 import { seedCueWords } from '../quotes/cueWords';
 import type { StarterCatalog } from '../starter/readStarterCatalog';
 import { withTransaction } from './connection';
-import { generateRoutes } from './publishing';
+import { generateRoutes, publishNextVersion } from './publishing';
 import { upsertRows } from './upsertRows';
 
 // In foreign key order.
@@ -24,7 +24,7 @@ export function seedDatabase(databaseUrl: string, catalog: StarterCatalog): Prom
     await seedCueWords(client);
     await client.query(`ANALYZE ${SEEDED_TABLES.join()}`);
     await generateRoutes(client);
-    await client.query('UPDATE catalog_meta SET version = version + 1');
+    await publishNextVersion(client);
     return true;
   });
 }

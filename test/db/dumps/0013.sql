@@ -143,9 +143,22 @@ CREATE FUNCTION internal.format_table_name(table_name text) RETURNS text
 CREATE FUNCTION internal.get_comparable_fields(row_json json) RETURNS jsonb
     LANGUAGE sql IMMUTABLE
     RETURN ((row_json)::jsonb - 'updated_at'::text);
+CREATE FUNCTION internal.is_cover_path(url text) RETURNS boolean
+    LANGUAGE sql IMMUTABLE
+    RETURN (starts_with(url, '/covers/'::text) AND (url ~* '^/covers/[a-z0-9_-]+\.(jpe?g|png|webp)$'::text));
 CREATE FUNCTION internal.is_http_url(url text) RETURNS boolean
     LANGUAGE sql IMMUTABLE
     RETURN (url ~* '^https?://[^\s/\\]\S*$'::text);
+CREATE TABLE internal.release_rows (
+    version integer NOT NULL,
+    table_name text NOT NULL,
+    row_id text NOT NULL,
+    "position" integer NOT NULL,
+    row_json json NOT NULL
+);
+CREATE FUNCTION internal.list_added_books(from_version integer, to_version integer) RETURNS text[]
+    LANGUAGE sql STABLE
+    RETURN ARRAY(SELECT internal.format_row(release_rows.table_name, (release_rows.row_json)::jsonb) AS format_row FROM internal.release_rows WHERE ((release_rows.version = list_added_books.to_version) AND (release_rows.table_name = 'books'::text) AND (NOT (release_rows.row_id IN (SELECT release_rows_1.row_id FROM internal.release_rows release_rows_1 WHERE ((release_rows_1.version = list_added_books.from_version) AND (release_rows_1.table_name = 'books'::text)))))) ORDER BY (internal.format_row(release_rows.table_name, (release_rows.row_json)::jsonb)));
 CREATE FUNCTION internal.publish_release() RETURNS trigger
     LANGUAGE plpgsql
     SET search_path TO 'public'
@@ -174,6 +187,24 @@ BEGIN
   END IF;
   NEW.updated_at := (SELECT updated_at FROM current_release);
   RETURN NEW;
+END $$;
+CREATE FUNCTION internal.repeats_rejected_change(served_row jsonb, rejected_row jsonb, next_row jsonb) RETURNS boolean
+    LANGUAGE plpgsql IMMUTABLE
+    AS $$
+DECLARE
+  -- A cover, a review, a renamed genre or another quote changes these without correcting the row.
+  incidental_keys CONSTANT text[] := '{cover_url, reviewed, genre_title, is_default}';
+BEGIN
+  RETURN CASE
+    WHEN rejected_row IS NULL THEN next_row IS NULL
+    WHEN served_row IS NULL THEN next_row - incidental_keys = rejected_row - incidental_keys
+    ELSE EXISTS (
+      SELECT FROM jsonb_each(rejected_row)
+      WHERE value <> served_row -> key AND value = next_row -> key
+        -- A correction also leaves the review cleared.
+        AND (key, value) <> ('reviewed', 'false')
+    )
+  END;
 END $$;
 CREATE FUNCTION internal.sort_ids(ids uuid[]) RETURNS uuid[]
     LANGUAGE sql IMMUTABLE
@@ -239,7 +270,7 @@ CREATE FUNCTION public.generate_routes() RETURNS TABLE("добавлено" inte
   SELECT (SELECT count(*) FROM inserted), (SELECT count(*) FROM updated);
 $$;
 COMMENT ON FUNCTION public.generate_routes() IS 'Даёт маршруты новым путям и пересчитывает остальные, кроме настроенных вручную.';
-CREATE FUNCTION public.roll_back_catalog(target_version integer DEFAULT NULL::integer, OUT "версия" integer, OUT "повторяет версию" integer) RETURNS record
+CREATE FUNCTION public.roll_back_catalog(target_version integer DEFAULT NULL::integer, OUT "версия" integer, OUT "повторяет версию" integer, OUT "вернулись книги" text[], OUT "исчезли книги" text[]) RETURNS record
     LANGUAGE plpgsql
     SET search_path TO 'public'
     AS $$
@@ -266,6 +297,8 @@ BEGIN
   END IF;
   INSERT INTO internal.release_rows (version, table_name, row_id, position, row_json)
   SELECT new_version, table_name, row_id, position, row_json FROM internal.release_rows WHERE version = target.version;
+  "вернулись книги" := internal.list_added_books(served.version, target.version);
+  "исчезли книги" := internal.list_added_books(target.version, served.version);
   PERFORM internal.create_release(new_version);
   UPDATE internal.releases
   SET restored_version = coalesce(target.restored_version, target.version),
@@ -274,7 +307,36 @@ BEGIN
   RETURNING version, restored_version INTO "версия", "повторяет версию";
   UPDATE catalog_meta SET version = new_version;
 END $$;
-COMMENT ON FUNCTION public.roll_back_catalog(target_version integer, OUT "версия" integer, OUT "повторяет версию" integer) IS 'Возвращает читателям предыдущий или указанный выпуск. Таблицы редакторов не меняет.';
+COMMENT ON FUNCTION public.roll_back_catalog(target_version integer, OUT "версия" integer, OUT "повторяет версию" integer, OUT "вернулись книги" text[], OUT "исчезли книги" text[]) IS 'Возвращает читателям предыдущий или указанный выпуск. Таблицы редакторов не меняет.';
+CREATE VIEW internal.author_name_parts AS
+ SELECT authors.author,
+    parts.is_surname_first,
+    parts.surname,
+    parts.given_name,
+    parts.patronymic_initial
+   FROM ( SELECT DISTINCT books.author
+           FROM public.books
+          WHERE books.published) authors,
+    LATERAL array_remove(regexp_split_to_array(translate(lower(authors.author), 'Ёё'::text, 'Ее'::text), '[\s.,]+'::text), ''::text) words(words),
+    LATERAL ( VALUES (false,words.words[cardinality(words.words)],words.words[1],
+                CASE cardinality(words.words)
+                    WHEN 3 THEN "left"(words.words[2], 1)
+                    ELSE NULL::text
+                END), (true,words.words[1],words.words[2],"left"(words.words[3], 1))) parts(is_surname_first, surname, given_name, patronymic_initial)
+  WHERE ((cardinality(words.words) = ANY (ARRAY[2, 3])) AND (char_length(parts.surname) > 1));
+CREATE VIEW internal.author_advice AS
+ SELECT 'books'::text AS table_name,
+    to_jsonb(books.*) AS fields,
+    'похоже, фамилия автора стоит первой: напишите «Имя Фамилия»'::text AS advice
+   FROM public.books
+  WHERE (books.published AND (books.author ~ '^\S+,|[А-ЯЁA-Z]\.$|^\S+ \S+(?<!ич|вна|\.) \S+(вич|ьич|вна|ична)$'::text))
+UNION
+ SELECT 'catalog'::text AS table_name,
+    NULL::jsonb AS fields,
+    format('похоже, «%s» и «%s» — один автор: оставьте одно написание'::text, LEAST(name.author, other.author), GREATEST(name.author, other.author)) AS advice
+   FROM (internal.author_name_parts name
+     JOIN internal.author_name_parts other USING (surname))
+  WHERE ((name.author <> other.author) AND (NOT (name.is_surname_first AND other.is_surname_first)) AND ((other.given_name = name.given_name) OR (other.given_name = "left"(name.given_name, 1))) AND ((name.patronymic_initial <> other.patronymic_initial) IS NOT TRUE));
 CREATE TABLE public.quotes (
     id uuid DEFAULT gen_random_uuid() NOT NULL,
     book_id uuid NOT NULL,
@@ -366,7 +428,7 @@ CREATE VIEW internal.book_problems AS
           WHERE ((quotes.book_id = books.id) AND quotes.is_default)) defaults(quote_count),
     LATERAL ( VALUES ((books.annotation !~ '\S'::text),'нет аннотации'::text), ((books.age_min IS NULL),'не указан возраст'::text), ((books.genre IS NULL),'не указан жанр'::text), ((books.genre <> ALL (ARRAY( SELECT tags.id
                    FROM public.tags
-                  WHERE (tags.facet = 'genre'::text)))),(('жанра «'::text || books.genre) || '» нет в словаре tags'::text)), ((defaults.quote_count = 0),'нет основной цитаты'::text), ((defaults.quote_count > 1),format('основных цитат %s, а нужна ровно одна'::text, defaults.quote_count)), (((books.shop_url <> ''::text) AND (NOT internal.is_http_url(books.shop_url))),format('ссылка на магазин «%s» должна начинаться с http:// или https:// и не содержать пробелов'::text, books.shop_url)), (((books.read_url <> ''::text) AND (NOT internal.is_http_url(books.read_url))),format('ссылка на текст «%s» должна начинаться с http:// или https:// и не содержать пробелов'::text, books.read_url)), (((books.cover_url <> ''::text) AND (NOT internal.is_http_url(books.cover_url)) AND (books.cover_url !~ '^/covers/[A-Za-z0-9_-]+(\.[A-Za-z0-9_-]+)*$'::text)),format('неверный адрес обложки «%s»: загрузите её командой cover'::text, books.cover_url))) checks(is_failed, problem)
+                  WHERE (tags.facet = 'genre'::text)))),(('жанра «'::text || books.genre) || '» нет в словаре tags'::text)), ((defaults.quote_count = 0),'нет основной цитаты'::text), ((defaults.quote_count > 1),format('основных цитат %s, а нужна ровно одна'::text, defaults.quote_count)), (((books.shop_url <> ''::text) AND (NOT internal.is_http_url(books.shop_url))),format('ссылка на магазин «%s» должна начинаться с http:// или https:// и не содержать пробелов'::text, books.shop_url)), (((books.read_url <> ''::text) AND (NOT internal.is_http_url(books.read_url))),format('ссылка на текст «%s» должна начинаться с http:// или https:// и не содержать пробелов'::text, books.read_url)), (((books.cover_url <> ''::text) AND (NOT internal.is_http_url(books.cover_url)) AND (NOT internal.is_cover_path(books.cover_url))),format('неверный адрес обложки «%s»: загрузите её командой cover'::text, books.cover_url))) checks(is_failed, problem)
   WHERE (books.published AND checks.is_failed AND (checks.problem IS NOT NULL));
 CREATE TABLE public.routes (
     id uuid DEFAULT gen_random_uuid() NOT NULL,
@@ -452,13 +514,6 @@ UNION ALL
     (row_number() OVER (ORDER BY route.option_ids) - 1) AS "position",
     to_json(route.*) AS row_json
    FROM internal.published_routes route;
-CREATE TABLE internal.release_rows (
-    version integer NOT NULL,
-    table_name text NOT NULL,
-    row_id text NOT NULL,
-    "position" integer NOT NULL,
-    row_json json NOT NULL
-);
 CREATE TABLE internal.releases (
     version integer NOT NULL,
     updated_at timestamp with time zone NOT NULL,
@@ -598,27 +653,19 @@ CREATE VIEW internal.reordered_steps AS
   GROUP BY (new_rows.row_json ->> 'step'::text)
  HAVING (array_agg(old_rows.row_id ORDER BY old_rows."position") <> array_agg(old_rows.row_id ORDER BY new_rows."position"));
 CREATE VIEW internal.rollback_problems AS
- WITH rejected AS (
-         SELECT releases.version,
-            releases.updated_at
-           FROM internal.releases
-          WHERE (releases.version = ( SELECT releases_1.rejected_version
-                   FROM (internal.releases releases_1
-                     JOIN public.current_release USING (version))))
+ WITH rejected_version AS (
+         SELECT releases.rejected_version
+           FROM (internal.releases
+             JOIN public.current_release USING (version))
         )
  SELECT changed.table_name,
     COALESCE(changed.new_fields, changed.old_fields) AS fields,
     'это изменение отменили откатом. Исправьте запись или подтвердите его: publish --confirm-rolled-back'::text AS problem
-   FROM internal.changed_rows changed
-  WHERE ((EXISTS ( SELECT rejected.version,
-            rejected.updated_at
-           FROM rejected)) AND (NOT (changed.new_fields IS DISTINCT FROM ( SELECT internal.get_comparable_fields(release_rows.row_json) AS get_comparable_fields
-           FROM internal.release_rows
-          WHERE ((release_rows.version = ( SELECT rejected.version
-                   FROM rejected)) AND (release_rows.table_name = changed.table_name) AND (release_rows.row_id = changed.row_id))))) AND ((( SELECT books.updated_at
-           FROM public.books
-          WHERE (books.id = changed.book_id)) > ( SELECT rejected.updated_at
-           FROM rejected)) IS NOT TRUE));
+   FROM (internal.changed_rows changed
+     LEFT JOIN internal.release_rows rejected ON (((rejected.version = ( SELECT rejected_version.rejected_version
+           FROM rejected_version)) AND (rejected.table_name = changed.table_name) AND (rejected.row_id = changed.row_id))))
+  WHERE ((( SELECT rejected_version.rejected_version
+           FROM rejected_version) IS NOT NULL) AND internal.repeats_rejected_change(changed.old_fields, internal.get_comparable_fields(rejected.row_json), changed.new_fields));
 CREATE VIEW internal.route_advice AS
  SELECT 'catalog'::text AS table_name,
     NULL::jsonb AS fields,
@@ -720,7 +767,7 @@ CREATE TABLE public.cue_words (
     tag_id text NOT NULL,
     word text NOT NULL,
     is_primary boolean DEFAULT true NOT NULL,
-    CONSTRAINT "word: одно слово или оборот, без запя" CHECK (((word ~ '[^\s*]'::text) AND (word !~ '[,;]'::text)))
+    CONSTRAINT "word: слово или оборот без запятых" CHECK (((word ~ '[^\s*]'::text) AND (word !~ '[,;]'::text)))
 );
 COMMENT ON TABLE public.cue_words IS 'Слова-подсказки, по которым команда quotes suggest ищет цитаты. Действуют сразу, без публикации.';
 COMMENT ON COLUMN public.cue_words.tag_id IS 'Проблема: код из tags.';
@@ -782,6 +829,11 @@ CREATE VIEW public.publish_advice AS
             book_advice.fields,
             book_advice.advice
            FROM internal.book_advice
+        UNION ALL
+         SELECT author_advice.table_name,
+            author_advice.fields,
+            author_advice.advice
+           FROM internal.author_advice
         UNION ALL
          SELECT route_advice.table_name,
             route_advice.fields,
@@ -854,24 +906,24 @@ COMMENT ON VIEW public.route_list IS 'Маршруты с названиями �
 COMMENT ON COLUMN public.route_list.id IS 'Код маршрута в routes.';
 ALTER TABLE ONLY internal.migrations ALTER COLUMN id SET DEFAULT nextval('internal.migrations_id_seq'::regclass);
 INSERT INTO internal.migrations VALUES
-	(1, '0001_catalog-tables', '2027-01-08 18:44:35.832537'),
-	(2, '0002_review-tracking', '2027-01-08 18:44:35.832537'),
-	(3, '0003_route-generation', '2027-01-08 18:44:35.832537'),
-	(4, '0004_releases', '2027-01-08 18:44:35.832537'),
-	(5, '0005_row-labels', '2027-01-08 18:44:35.832537'),
-	(6, '0006_pending-changes', '2027-01-08 18:44:35.832537'),
-	(7, '0007_publish-checks', '2027-01-08 18:44:35.832537'),
-	(8, '0008_publishing', '2027-01-08 18:44:35.832537'),
-	(9, '0009_reader-role', '2027-01-08 18:44:35.832537'),
-	(10, '0010_rollback', '2027-01-08 18:44:35.832537'),
-	(11, '0011_advice', '2027-01-08 18:44:35.832537'),
-	(12, '0012_console-comments', '2027-01-08 18:44:35.832537'),
-	(13, '0013_quote-tools', '2027-01-08 18:44:35.832537');
+	(1, '0001_catalog-tables', '2027-01-08 19:37:23.064157'),
+	(2, '0002_review-tracking', '2027-01-08 19:37:23.064157'),
+	(3, '0003_route-generation', '2027-01-08 19:37:23.064157'),
+	(4, '0004_releases', '2027-01-08 19:37:23.064157'),
+	(5, '0005_row-labels', '2027-01-08 19:37:23.064157'),
+	(6, '0006_pending-changes', '2027-01-08 19:37:23.064157'),
+	(7, '0007_publish-checks', '2027-01-08 19:37:23.064157'),
+	(8, '0008_publishing', '2027-01-08 19:37:23.064157'),
+	(9, '0009_reader-role', '2027-01-08 19:37:23.064157'),
+	(10, '0010_rollback', '2027-01-08 19:37:23.064157'),
+	(11, '0011_advice', '2027-01-08 19:37:23.064157'),
+	(12, '0012_console-comments', '2027-01-08 19:37:23.064157'),
+	(13, '0013_quote-tools', '2027-01-08 19:37:23.064157');
 INSERT INTO internal.release_rows VALUES
 	(3, 'steps', 'ending', 3, '{"id":"ending","order":4,"prompt":"Вопрос 4?"}'),
-	(2, 'books', 'c230e316-90a1-5b9b-ba5f-ddafaa5d88be', 0, '{"id":"c230e316-90a1-5b9b-ba5f-ddafaa5d88be","title":"Книга 1","author":"Автор 1","year":2000,"genre":"genre_1","genre_title":"Жанр 1","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 1.","tags":["problem_1","hero_1","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/1","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T18:44:35.971Z"}'),
-	(2, 'books', '92b21dfe-de16-5bde-beed-8a0d656a4345', 1, '{"id":"92b21dfe-de16-5bde-beed-8a0d656a4345","title":"Книга 2","author":"Автор 2","year":2000,"genre":"genre_2","genre_title":"Жанр 2","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 2.","tags":["problem_2","hero_1","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/2","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T18:44:35.971Z"}'),
-	(2, 'books', 'cb3da156-baee-5ced-a3c1-7530d3f0a593', 2, '{"id":"cb3da156-baee-5ced-a3c1-7530d3f0a593","title":"Книга 3","author":"Автор 3","year":2000,"genre":"genre_3","genre_title":"Жанр 3","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 3.","tags":["problem_3","hero_2","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/3","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T18:44:35.971Z"}'),
+	(2, 'books', 'c230e316-90a1-5b9b-ba5f-ddafaa5d88be', 0, '{"id":"c230e316-90a1-5b9b-ba5f-ddafaa5d88be","title":"Книга 1","author":"Автор 1","year":2000,"genre":"genre_1","genre_title":"Жанр 1","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 1.","tags":["problem_1","hero_1","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/1","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T19:37:23.228Z"}'),
+	(2, 'books', '92b21dfe-de16-5bde-beed-8a0d656a4345', 1, '{"id":"92b21dfe-de16-5bde-beed-8a0d656a4345","title":"Книга 2","author":"Автор 2","year":2000,"genre":"genre_2","genre_title":"Жанр 2","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 2.","tags":["problem_2","hero_1","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/2","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T19:37:23.228Z"}'),
+	(2, 'books', 'cb3da156-baee-5ced-a3c1-7530d3f0a593', 2, '{"id":"cb3da156-baee-5ced-a3c1-7530d3f0a593","title":"Книга 3","author":"Автор 3","year":2000,"genre":"genre_3","genre_title":"Жанр 3","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 3.","tags":["problem_3","hero_2","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/3","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T19:37:23.228Z"}'),
 	(2, 'quotes', '5b188a33-1576-50f3-b1b2-3f0ccc0af990', 0, '{"id":"5b188a33-1576-50f3-b1b2-3f0ccc0af990","book_id":"92b21dfe-de16-5bde-beed-8a0d656a4345","text":"Мысль тестовой книги 2.","tags":["problem_2"],"is_default":true,"kind":"retelling","source":null}'),
 	(2, 'quotes', '7e63a612-021c-513d-8c78-f7c1f1c640f6', 1, '{"id":"7e63a612-021c-513d-8c78-f7c1f1c640f6","book_id":"c230e316-90a1-5b9b-ba5f-ddafaa5d88be","text":"Мысль тестовой книги 1.","tags":["problem_1"],"is_default":true,"kind":"retelling","source":null}'),
 	(2, 'quotes', '97070193-3377-57ee-8dcd-26fd2d8ef927', 2, '{"id":"97070193-3377-57ee-8dcd-26fd2d8ef927","book_id":"cb3da156-baee-5ced-a3c1-7530d3f0a593","text":"Мысль тестовой книги 3.","tags":["problem_3"],"is_default":true,"kind":"retelling","source":null}'),
@@ -891,11 +943,11 @@ INSERT INTO internal.release_rows VALUES
 	(2, 'options', '82ae3353-5877-5a63-b98a-78ad0075be11', 9, '{"id":"82ae3353-5877-5a63-b98a-78ad0075be11","step":"ending","title":"Финал 1","body":"Тестовая карточка","tags":["ending_1"],"parent_option_ids":[],"published":true,"emblem":null,"sensitive":false}'),
 	(2, 'options', '934b4d9c-fe4e-520f-b391-2d6d788aa4df', 10, '{"id":"934b4d9c-fe4e-520f-b391-2d6d788aa4df","step":"ending","title":"Финал 2","body":"Тестовая карточка","tags":["ending_2"],"parent_option_ids":[],"published":true,"emblem":null,"sensitive":false}'),
 	(2, 'options', 'd3f7082b-6eed-5fc4-8758-52507d24f7e0', 11, '{"id":"d3f7082b-6eed-5fc4-8758-52507d24f7e0","step":"ending","title":"Финал 3","body":"Тестовая карточка","tags":["ending_3"],"parent_option_ids":[],"published":true,"emblem":null,"sensitive":false}'),
-	(2, 'routes', 'f0869004-f4c1-4e3a-90a5-7dbdea8c1ab3', 0, '{"id":"f0869004-f4c1-4e3a-90a5-7dbdea8c1ab3","option_ids":["c9fc3381-77d6-5bbe-8130-cfb9d156f7a9","99563a49-ca39-5cd4-8584-647781c97a53","c9f7a02b-864d-5fad-9050-d2baea28f917","82ae3353-5877-5a63-b98a-78ad0075be11"],"weights":{"topic_1": 2}}'),
-	(2, 'routes', '62345299-9295-4798-b8b0-66312fdc84e8', 1, '{"id":"62345299-9295-4798-b8b0-66312fdc84e8","option_ids":["c9fc3381-77d6-5bbe-8130-cfb9d156f7a9","99563a49-ca39-5cd4-8584-647781c97a53","c9f7a02b-864d-5fad-9050-d2baea28f917","934b4d9c-fe4e-520f-b391-2d6d788aa4df"],"weights":{"hero_1": 1, "ending_2": 1.5, "problem_1": 3, "situation_1": 0.5}}'),
-	(3, 'books', 'c230e316-90a1-5b9b-ba5f-ddafaa5d88be', 0, '{"id":"c230e316-90a1-5b9b-ba5f-ddafaa5d88be","title":"Книга 1","author":"Автор 1","year":2000,"genre":"genre_1","genre_title":"Жанр 1","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 1.","tags":["problem_1","hero_1","situation_1","ending_1"],"content_notes":[],"cover_url":"/covers/0123abcd.jpg","shop_url":"https://shop.example/books/1","read_url":null,"published":true,"reviewed":true,"updated_at":"2027-01-08T18:44:36.199Z"}'),
-	(3, 'books', '92b21dfe-de16-5bde-beed-8a0d656a4345', 1, '{"id":"92b21dfe-de16-5bde-beed-8a0d656a4345","title":"Книга 2","author":"Автор 2","year":2000,"genre":"genre_2","genre_title":"Жанр 2","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 2.","tags":["problem_2","hero_1","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/2","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T18:44:35.971Z"}'),
-	(3, 'books', 'cb3da156-baee-5ced-a3c1-7530d3f0a593', 2, '{"id":"cb3da156-baee-5ced-a3c1-7530d3f0a593","title":"Книга 3","author":"Автор 3","year":2000,"genre":"genre_3","genre_title":"Жанр 3","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 3.","tags":["problem_3","hero_2","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/3","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T18:44:35.971Z"}'),
+	(2, 'routes', '24dd26df-9c20-464e-bc2c-12b580f84a6b', 0, '{"id":"24dd26df-9c20-464e-bc2c-12b580f84a6b","option_ids":["c9fc3381-77d6-5bbe-8130-cfb9d156f7a9","99563a49-ca39-5cd4-8584-647781c97a53","c9f7a02b-864d-5fad-9050-d2baea28f917","82ae3353-5877-5a63-b98a-78ad0075be11"],"weights":{"topic_1": 2}}'),
+	(2, 'routes', '51120f59-eadc-4ce9-9aaa-28450c66f0dd', 1, '{"id":"51120f59-eadc-4ce9-9aaa-28450c66f0dd","option_ids":["c9fc3381-77d6-5bbe-8130-cfb9d156f7a9","99563a49-ca39-5cd4-8584-647781c97a53","c9f7a02b-864d-5fad-9050-d2baea28f917","934b4d9c-fe4e-520f-b391-2d6d788aa4df"],"weights":{"hero_1": 1, "ending_2": 1.5, "problem_1": 3, "situation_1": 0.5}}'),
+	(3, 'books', 'c230e316-90a1-5b9b-ba5f-ddafaa5d88be', 0, '{"id":"c230e316-90a1-5b9b-ba5f-ddafaa5d88be","title":"Книга 1","author":"Автор 1","year":2000,"genre":"genre_1","genre_title":"Жанр 1","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 1.","tags":["problem_1","hero_1","situation_1","ending_1"],"content_notes":[],"cover_url":"/covers/0123abcd.jpg","shop_url":"https://shop.example/books/1","read_url":null,"published":true,"reviewed":true,"updated_at":"2027-01-08T19:37:23.486Z"}'),
+	(3, 'books', '92b21dfe-de16-5bde-beed-8a0d656a4345', 1, '{"id":"92b21dfe-de16-5bde-beed-8a0d656a4345","title":"Книга 2","author":"Автор 2","year":2000,"genre":"genre_2","genre_title":"Жанр 2","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 2.","tags":["problem_2","hero_1","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/2","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T19:37:23.228Z"}'),
+	(3, 'books', 'cb3da156-baee-5ced-a3c1-7530d3f0a593', 2, '{"id":"cb3da156-baee-5ced-a3c1-7530d3f0a593","title":"Книга 3","author":"Автор 3","year":2000,"genre":"genre_3","genre_title":"Жанр 3","age_min":11,"age_max":null,"length":null,"annotation":"Аннотация тестовой книги 3.","tags":["problem_3","hero_2","situation_1","ending_1"],"content_notes":[],"cover_url":null,"shop_url":"https://shop.example/books/3","read_url":null,"published":true,"reviewed":false,"updated_at":"2027-01-08T19:37:23.228Z"}'),
 	(3, 'quotes', '5b188a33-1576-50f3-b1b2-3f0ccc0af990', 0, '{"id":"5b188a33-1576-50f3-b1b2-3f0ccc0af990","book_id":"92b21dfe-de16-5bde-beed-8a0d656a4345","text":"Мысль тестовой книги 2.","tags":["problem_2"],"is_default":true,"kind":"retelling","source":null}'),
 	(3, 'quotes', '7e63a612-021c-513d-8c78-f7c1f1c640f6', 1, '{"id":"7e63a612-021c-513d-8c78-f7c1f1c640f6","book_id":"c230e316-90a1-5b9b-ba5f-ddafaa5d88be","text":"Мысль тестовой книги 1.","tags":["problem_1"],"is_default":true,"kind":"retelling","source":null}'),
 	(3, 'quotes', '97070193-3377-57ee-8dcd-26fd2d8ef927', 2, '{"id":"97070193-3377-57ee-8dcd-26fd2d8ef927","book_id":"cb3da156-baee-5ced-a3c1-7530d3f0a593","text":"Мысль тестовой книги 3.","tags":["problem_3"],"is_default":true,"kind":"retelling","source":null}'),
@@ -914,18 +966,18 @@ INSERT INTO internal.release_rows VALUES
 	(3, 'options', '82ae3353-5877-5a63-b98a-78ad0075be11', 9, '{"id":"82ae3353-5877-5a63-b98a-78ad0075be11","step":"ending","title":"Финал 1","body":"Тестовая карточка","tags":["ending_1"],"parent_option_ids":[],"published":true,"emblem":null,"sensitive":false}'),
 	(3, 'options', '934b4d9c-fe4e-520f-b391-2d6d788aa4df', 10, '{"id":"934b4d9c-fe4e-520f-b391-2d6d788aa4df","step":"ending","title":"Финал 2","body":"Тестовая карточка","tags":["ending_2"],"parent_option_ids":[],"published":true,"emblem":null,"sensitive":false}'),
 	(3, 'options', 'd3f7082b-6eed-5fc4-8758-52507d24f7e0', 11, '{"id":"d3f7082b-6eed-5fc4-8758-52507d24f7e0","step":"ending","title":"Финал 3","body":"Тестовая карточка","tags":["ending_3"],"parent_option_ids":[],"published":true,"emblem":null,"sensitive":false}'),
-	(3, 'routes', 'f0869004-f4c1-4e3a-90a5-7dbdea8c1ab3', 0, '{"id":"f0869004-f4c1-4e3a-90a5-7dbdea8c1ab3","option_ids":["c9fc3381-77d6-5bbe-8130-cfb9d156f7a9","99563a49-ca39-5cd4-8584-647781c97a53","c9f7a02b-864d-5fad-9050-d2baea28f917","82ae3353-5877-5a63-b98a-78ad0075be11"],"weights":{"topic_1": 2}}'),
-	(3, 'routes', '62345299-9295-4798-b8b0-66312fdc84e8', 1, '{"id":"62345299-9295-4798-b8b0-66312fdc84e8","option_ids":["c9fc3381-77d6-5bbe-8130-cfb9d156f7a9","99563a49-ca39-5cd4-8584-647781c97a53","c9f7a02b-864d-5fad-9050-d2baea28f917","934b4d9c-fe4e-520f-b391-2d6d788aa4df"],"weights":{"hero_1": 1, "ending_2": 1.5, "problem_1": 3, "situation_1": 0.5}}');
+	(3, 'routes', '24dd26df-9c20-464e-bc2c-12b580f84a6b', 0, '{"id":"24dd26df-9c20-464e-bc2c-12b580f84a6b","option_ids":["c9fc3381-77d6-5bbe-8130-cfb9d156f7a9","99563a49-ca39-5cd4-8584-647781c97a53","c9f7a02b-864d-5fad-9050-d2baea28f917","82ae3353-5877-5a63-b98a-78ad0075be11"],"weights":{"topic_1": 2}}'),
+	(3, 'routes', '51120f59-eadc-4ce9-9aaa-28450c66f0dd', 1, '{"id":"51120f59-eadc-4ce9-9aaa-28450c66f0dd","option_ids":["c9fc3381-77d6-5bbe-8130-cfb9d156f7a9","99563a49-ca39-5cd4-8584-647781c97a53","c9f7a02b-864d-5fad-9050-d2baea28f917","934b4d9c-fe4e-520f-b391-2d6d788aa4df"],"weights":{"hero_1": 1, "ending_2": 1.5, "problem_1": 3, "situation_1": 0.5}}');
 INSERT INTO internal.releases VALUES
-	(2, '2027-01-08 18:44:36.228+00', 'editor', NULL, NULL),
-	(3, '2027-01-08 18:44:36.241+00', 'editor', NULL, NULL);
+	(2, '2027-01-08 19:37:23.527+00', 'editor', NULL, NULL),
+	(3, '2027-01-08 19:37:23.545+00', 'editor', NULL, NULL);
 INSERT INTO public.books VALUES
-	('cb3da156-baee-5ced-a3c1-7530d3f0a593', 'Книга 3', 'Автор 3', 2000, 'genre_3', 11, NULL, NULL, 'Аннотация тестовой книги 3.', '{problem_3,hero_2,situation_1,ending_1}', '{}', NULL, 'https://shop.example/books/3', NULL, true, NULL, NULL, DEFAULT, '2027-01-08 18:44:35.971158+00'),
-	('c230e316-90a1-5b9b-ba5f-ddafaa5d88be', 'Книга 1', 'Автор 1', 2000, 'genre_1', 11, NULL, NULL, 'Аннотация тестовой книги 1.', '{problem_1,hero_1,situation_1,ending_1}', '{}', '/covers/0123abcd.jpg', 'https://shop.example/books/1', NULL, true, 'Эксперт', '2027-01-08 18:44:36.199903+00', DEFAULT, '2027-01-08 18:44:36.199903+00'),
-	('2e45bd61-09be-45a1-ad8b-80289518cb0f', 'Черновик', 'Автор 4', NULL, NULL, NULL, NULL, NULL, '', '{}', '{}', NULL, NULL, NULL, false, NULL, NULL, DEFAULT, '2027-01-08 18:44:36.199903+00'),
-	('92b21dfe-de16-5bde-beed-8a0d656a4345', 'Книга 2', 'Автор 2', 1999, 'genre_2', 11, NULL, NULL, 'Аннотация тестовой книги 2.', '{problem_2,hero_1,situation_1,ending_1}', '{}', NULL, 'https://shop.example/books/2', NULL, true, NULL, NULL, DEFAULT, '2027-01-08 18:44:36.199903+00');
+	('cb3da156-baee-5ced-a3c1-7530d3f0a593', 'Книга 3', 'Автор 3', 2000, 'genre_3', 11, NULL, NULL, 'Аннотация тестовой книги 3.', '{problem_3,hero_2,situation_1,ending_1}', '{}', NULL, 'https://shop.example/books/3', NULL, true, NULL, NULL, DEFAULT, '2027-01-08 19:37:23.228172+00'),
+	('c230e316-90a1-5b9b-ba5f-ddafaa5d88be', 'Книга 1', 'Автор 1', 2000, 'genre_1', 11, NULL, NULL, 'Аннотация тестовой книги 1.', '{problem_1,hero_1,situation_1,ending_1}', '{}', '/covers/0123abcd.jpg', 'https://shop.example/books/1', NULL, true, 'Эксперт', '2027-01-08 19:37:23.486408+00', DEFAULT, '2027-01-08 19:37:23.486408+00'),
+	('b77899ff-c9b0-4fc7-9a14-bc562d5cc178', 'Черновик', 'Автор 4', NULL, NULL, NULL, NULL, NULL, '', '{}', '{}', NULL, NULL, NULL, false, NULL, NULL, DEFAULT, '2027-01-08 19:37:23.486408+00'),
+	('92b21dfe-de16-5bde-beed-8a0d656a4345', 'Книга 2', 'Автор 2', 1999, 'genre_2', 11, NULL, NULL, 'Аннотация тестовой книги 2.', '{problem_2,hero_1,situation_1,ending_1}', '{}', NULL, 'https://shop.example/books/2', NULL, true, NULL, NULL, DEFAULT, '2027-01-08 19:37:23.486408+00');
 INSERT INTO public.catalog_meta VALUES
-	(3, '2027-01-08 18:44:36.241+00');
+	(3, '2027-01-08 19:37:23.545+00');
 INSERT INTO public.options VALUES
 	('c9fc3381-77d6-5bbe-8130-cfb9d156f7a9', 'hero', 'Герой 1', 'Тестовая карточка', '{hero_1}', '{}', true, NULL, false, 10),
 	('70fb0d48-c249-5d8f-9027-bede30fb9fbc', 'hero', 'Герой 2', 'Тестовая карточка', '{hero_2}', '{}', true, NULL, false, 20),
@@ -944,8 +996,8 @@ INSERT INTO public.quotes VALUES
 	('5b188a33-1576-50f3-b1b2-3f0ccc0af990', '92b21dfe-de16-5bde-beed-8a0d656a4345', 'Мысль тестовой книги 2.', '{problem_2}', true, 'retelling', NULL),
 	('97070193-3377-57ee-8dcd-26fd2d8ef927', 'cb3da156-baee-5ced-a3c1-7530d3f0a593', 'Мысль тестовой книги 3.', '{problem_3}', true, 'retelling', NULL);
 INSERT INTO public.routes VALUES
-	('62345299-9295-4798-b8b0-66312fdc84e8', '{c9fc3381-77d6-5bbe-8130-cfb9d156f7a9,99563a49-ca39-5cd4-8584-647781c97a53,c9f7a02b-864d-5fad-9050-d2baea28f917,934b4d9c-fe4e-520f-b391-2d6d788aa4df}', '{"hero_1": 1, "ending_2": 1.5, "problem_1": 3, "situation_1": 0.5}', '{"hero_1": 1, "ending_2": 1.5, "problem_1": 3, "situation_1": 0.5}'),
-	('f0869004-f4c1-4e3a-90a5-7dbdea8c1ab3', '{c9fc3381-77d6-5bbe-8130-cfb9d156f7a9,99563a49-ca39-5cd4-8584-647781c97a53,c9f7a02b-864d-5fad-9050-d2baea28f917,82ae3353-5877-5a63-b98a-78ad0075be11}', '{"topic_1": 2}', '{"hero_1": 1, "ending_1": 1.5, "problem_1": 3, "situation_1": 0.5}');
+	('51120f59-eadc-4ce9-9aaa-28450c66f0dd', '{c9fc3381-77d6-5bbe-8130-cfb9d156f7a9,99563a49-ca39-5cd4-8584-647781c97a53,c9f7a02b-864d-5fad-9050-d2baea28f917,934b4d9c-fe4e-520f-b391-2d6d788aa4df}', '{"hero_1": 1, "ending_2": 1.5, "problem_1": 3, "situation_1": 0.5}', '{"hero_1": 1, "ending_2": 1.5, "problem_1": 3, "situation_1": 0.5}'),
+	('24dd26df-9c20-464e-bc2c-12b580f84a6b', '{c9fc3381-77d6-5bbe-8130-cfb9d156f7a9,99563a49-ca39-5cd4-8584-647781c97a53,c9f7a02b-864d-5fad-9050-d2baea28f917,82ae3353-5877-5a63-b98a-78ad0075be11}', '{"topic_1": 2}', '{"hero_1": 1, "ending_1": 1.5, "problem_1": 3, "situation_1": 0.5}');
 INSERT INTO public.steps VALUES
 	('hero', 1, 'Вопрос 1?', 1),
 	('situation', 2, 'Вопрос 2?', 0.5),
