@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - parents_conflict
-    letters: 196
+    letter_count: 196
     sha256: ff57ab2ea21f7a6e84fcc3063094e48226390ec41145d82d2d8e2d082c2bf6db
   - tags:
       - fear_courage
-    letters: 154
+    letter_count: 154
     sha256: 0b527c5a72de27ed4493cfdb15e234d05e06cef498415f26483527d1aa10457d

@@ -6,10 +6,10 @@ passages:
   - tags:
       - siblings
     chapter: Глава I
-    letters: 148
+    letter_count: 148
     sha256: 20363698c60a677f01e1392c9948a44b055af79073206c1a5afe076aa3834120
   - tags:
       - orphan_adoption
     chapter: Глава VI
-    letters: 291
+    letter_count: 291
     sha256: 59579027f3339d0f204479de7ff2d36a237e92312fd639193e382910ae20d57b

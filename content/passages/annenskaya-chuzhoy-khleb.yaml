@@ -6,10 +6,10 @@ passages:
   - tags:
       - orphan_adoption
     chapter: Глава IV
-    letters: 113
+    letter_count: 113
     sha256: 462468d16fae06bd3eec246f1cec3a3dc236d016bbd0097ae5449f91a100c225
   - tags:
       - vocation
     chapter: Глава V
-    letters: 143
+    letter_count: 143
     sha256: eecd85a78c9128386a83dbde3d20506e7c3d18ea436307a6c9eb9f3d78ee555d

@@ -6,15 +6,15 @@ passages:
   - tags:
       - prejudice
     chapter: Глава II
-    letters: 109
+    letter_count: 109
     sha256: 4aa1e662b965180c44ff2d7fbe2b8289cf18fed483958cdaba1f230734000377
   - tags:
       - vocation
     chapter: Глава VII
-    letters: 177
+    letter_count: 177
     sha256: 519ec1119517e38e5704bf045057c27ca6532669a5244fc960e1b8b13fab30b2
   - tags:
       - parents_conflict
     chapter: Глава IX
-    letters: 100
+    letter_count: 100
     sha256: 50aabccc93a3a71dffb59af44ca7102763e66fa3bb5b66c44a08727cf83b8c82

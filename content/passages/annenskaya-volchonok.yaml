@@ -7,10 +7,10 @@ passages:
       - loneliness
       - orphan_adoption
     chapter: Глава I
-    letters: 248
+    letter_count: 248
     sha256: e1875d06d37ce10e3260d3ca8a6431ae6565b188b73f38502853f46e846b21eb
   - tags:
       - bullying
     chapter: Глава X
-    letters: 193
+    letter_count: 193
     sha256: a30e2607d4b26ae3bac28f5f82673a0e9f546a59f7f6a6dd3f63c23c0010a7d2

@@ -6,14 +6,14 @@ passages:
   - tags:
       - injustice_repression
     chapter: Глава 21
-    letters: 156
+    letter_count: 156
     sha256: 9b8d4788fd947bcdd7b532c09ed739e0dfa6c87be1f968484575b5f5380a72fc
   - tags:
       - loneliness
-    letters: 223
+    letter_count: 223
     sha256: 97b024592ffa0c9fb7ebaa62dea02330d4020ac1f01ec07ab9c8fd0b1d4cb4d8
   - tags:
       - family_secret
     chapter: Глава 1
-    letters: 228
+    letter_count: 228
     sha256: e8810de2bd03f1e9e033db01c886a8b8339236047e80b7657b9300166c6a3abe

@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - self_acceptance
-    letters: 113
+    letter_count: 113
     sha256: a56024dee994003be55c7cd1ae63892f47c10aeaeb49eaf76d2cb5b629a6d100
   - tags:
       - self_acceptance
-    letters: 108
+    letter_count: 108
     sha256: 3b28ee93ae9b7263c3f9cdb65b8f35957989211d57065df49ea288e836d968b1

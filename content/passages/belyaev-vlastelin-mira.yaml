@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - temptation
-    letters: 219
+    letter_count: 219
     sha256: f0f4f0f6816adbd1721a63dfbbabbf0cccef56650199e307761dd5f3b9c44165
   - tags:
       - first_love
-    letters: 87
+    letter_count: 87
     sha256: 1989bbf6798c99c2fb03174cff3f09586a8eeabaaa60bb0bf1190df38fde60ca

@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love
-    letters: 155
+    letter_count: 155
     sha256: 4b31565a48b5704ce60c6b59ceee9d64abfc74ab9d388e22633cd70694f039a8
   - tags:
       - survival
-    letters: 227
+    letter_count: 227
     sha256: f8887b1985eb1a0b9457ced03be62f6266def8a7b3754084b26c5a8d955da5b9

@@ -6,5 +6,5 @@ passages:
   - tags:
       - temptation
     chapter: Глава 7
-    letters: 110
+    letter_count: 110
     sha256: 0eeccea43e567c4ca37699a7b464cea5ccf28e3858a35109a06e941ad7c947c2

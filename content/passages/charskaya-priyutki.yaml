@@ -6,10 +6,10 @@ passages:
   - tags:
       - orphan_adoption
     chapter: Часть 1, глава 10
-    letters: 162
+    letter_count: 162
     sha256: 6ecc25554c1eaa92d8f5532873789d8b914d0c29334fec472def63b4e3f08bd3
   - tags:
       - friendship
     chapter: Часть 1, глава 10
-    letters: 178
+    letter_count: 178
     sha256: ddc1be161306996267ac20013b11a42662a8c7063df1d0ab148d634a17f4260c

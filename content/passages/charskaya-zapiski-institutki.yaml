@@ -6,15 +6,15 @@ passages:
   - tags:
       - friendship
     chapter: Глава VII
-    letters: 241
+    letter_count: 241
     sha256: 9537b20ee87a614740ec78dc9c82f347e1f30df16ffd629e3d9bf50b7bc41929
   - tags:
       - loneliness
     chapter: Глава II
-    letters: 113
+    letter_count: 113
     sha256: 1626f339998d1d56b5d42c04be3e2eef84e94191b860019dcd4bd9da9ac92e3c
   - tags:
       - grief
     chapter: Глава XXIII
-    letters: 151
+    letter_count: 151
     sha256: 3c91bee786c5572221af138dd2a28c19bf3b1728e4e5c802a7832079c59759a5

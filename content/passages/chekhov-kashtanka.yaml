@@ -6,10 +6,10 @@ passages:
   - tags:
       - loneliness
     chapter: Глава 5
-    letters: 132
+    letter_count: 132
     sha256: 5a05b685b2ccf86ae3f2149e5d55998aaed95180cc43e4a0057059025310ef91
   - tags:
       - grief
     chapter: Глава 6
-    letters: 140
+    letter_count: 140
     sha256: 980d92a119629a035f12c2b43d47d68910ed6d6796df51d009a866f0ecc063b1

@@ -6,15 +6,15 @@ passages:
   - tags:
       - parents_conflict
     chapter: Глава I
-    letters: 244
+    letter_count: 244
     sha256: 6e7829c6ebca6b7fb02bafa500a6a5064701e69649441d72738af4b9044edf14
   - tags:
       - vocation
     chapter: Глава I
-    letters: 191
+    letter_count: 191
     sha256: 32195aef7c9481354c923911847a91f539b29cb10666c780a5a875404134783e
   - tags:
       - peer_pressure
     chapter: Глава V
-    letters: 202
+    letter_count: 202
     sha256: 99c44fafe8f85c68a4e2570a50a4c4a946a8d95ed65fdab85fe94118c7081ff4

@@ -6,10 +6,10 @@ passages:
   - tags:
       - vocation
     chapter: Глава IV
-    letters: 125
+    letter_count: 125
     sha256: 701b18edf5f39e9de682407f9cd2211258ce288b28af04d7923e6ea7068fc5c7
   - tags:
       - parents_conflict
     chapter: Глава IV
-    letters: 97
+    letter_count: 97
     sha256: c01b9e5c223eb7d00ca136cd38c9bffb7a225fd8429625780fadef5a2981f944

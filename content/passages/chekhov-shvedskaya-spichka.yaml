@@ -6,10 +6,10 @@ passages:
   - tags:
       - unsolved_mystery
     chapter: Глава I
-    letters: 158
+    letter_count: 158
     sha256: 35e12fdb9023a19b1f75570b841ff9faffc53930ba471f11cad1de5f4d782cb7
   - tags:
       - comic_trouble
     chapter: Глава II
-    letters: 118
+    letter_count: 118
     sha256: e735fa04a78f4279c5cfee8a379b860d7b9b6c50f0adac8d943c5e5860adf85e

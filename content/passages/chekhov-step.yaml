@@ -6,10 +6,10 @@ passages:
   - tags:
       - loneliness
     chapter: Глава I
-    letters: 287
+    letter_count: 287
     sha256: dcf5a5e22c98a0b6b28e2fae374d80b3f9e16617c8f773960acb3c9df26dc849
   - tags:
       - fear_courage
     chapter: Глава VII
-    letters: 164
+    letter_count: 164
     sha256: b921863e2be00963b53b6d495e81a01798c8fa0ba74230b5ce58748803c85661

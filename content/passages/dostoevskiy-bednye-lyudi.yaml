@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - poverty
-    letters: 181
+    letter_count: 181
     sha256: 34e60b8bbbbb755fbbb39994164419f5e7be535bb8708ebc8d3e78fbb52af93a
   - tags:
       - loneliness
-    letters: 110
+    letter_count: 110
     sha256: 74ee9370e1e4df7611cfe6a2a63a3ea202a6bcc5558ef978e83cb486f202a45e

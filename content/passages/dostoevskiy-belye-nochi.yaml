@@ -6,10 +6,10 @@ passages:
   - tags:
       - first_love
     chapter: Ночь первая
-    letters: 136
+    letter_count: 136
     sha256: 8ec214a8eebd0bb4bd35d3340230a6f724c0c1a88422892ee8939b0ce1250bd2
   - tags:
       - loneliness
     chapter: Ночь первая
-    letters: 239
+    letter_count: 239
     sha256: 6ee9e01da55073c101b4b2364659775b6bd4b39a413366f858d0cfff81259460

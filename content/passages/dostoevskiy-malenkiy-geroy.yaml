@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love
-    letters: 110
+    letter_count: 110
     sha256: 2638e78c1c9c6191bf938d82a0ae9e1347bcef476fbd1310a5af6a9ee0198baf
   - tags:
       - fear_courage
-    letters: 142
+    letter_count: 142
     sha256: e83befeddb0484019cb38a2fea97d0833557244f4a8c7df21154ff3e015e771d

@@ -6,15 +6,15 @@ passages:
   - tags:
       - orphan_adoption
     chapter: Глава IV
-    letters: 225
+    letter_count: 225
     sha256: ffcc890720875ffcc5c73c9933bb03e8678f760839319fefb28d29da0036c986
   - tags:
       - guilt_conscience
     chapter: Глава II
-    letters: 160
+    letter_count: 160
     sha256: 9cfd3fffaee70d495917fd8e34fe5d647716ca4395a24feab3e8ece113a7c74b
   - tags:
       - family_secret
     chapter: Глава VII
-    letters: 161
+    letter_count: 161
     sha256: 50be8c5bb205e42ae155cf605cf80274896326e7ed9bc0989660743363e346b4

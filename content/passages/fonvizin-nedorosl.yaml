@@ -6,10 +6,10 @@ passages:
   - tags:
       - comic_trouble
     chapter: Действие 3
-    letters: 74
+    letter_count: 74
     sha256: 2688128a90a365f0806b5720072e7198c9a0ffb81d6002d3558459f8d3571e82
   - tags:
       - injustice_repression
     chapter: Действие 5
-    letters: 36
+    letter_count: 36
     sha256: 5ed9138452fd3828b34dd334497da1cf271e863349ce5d311d85f39723b556a3

@@ -6,5 +6,5 @@ passages:
   - tags:
       - vocation
       - parents_conflict
-    letters: 95
+    letter_count: 95
     sha256: 92dba34d865cf943ada7f22b301be8942d52d62ca5417650701d46fb57bb4326

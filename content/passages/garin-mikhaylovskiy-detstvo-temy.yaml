@@ -5,13 +5,13 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - guilt_conscience
-    letters: 206
+    letter_count: 206
     sha256: 0a605e0ed5e7b77a9b8136a66813855e0d474df948bea5881b65109301d82020
   - tags:
       - parents_conflict
-    letters: 150
+    letter_count: 150
     sha256: a2e1db56ef771c2f2136ab5616a7618b33d31cec4d645730a1612d63d556c04e
   - tags:
       - fear_courage
-    letters: 145
+    letter_count: 145
     sha256: 1449f1be71d0b5b78793c17b36e0986b9fec8877d5fde21d0f31dd779f88f57b

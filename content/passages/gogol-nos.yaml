@@ -6,10 +6,10 @@ passages:
   - tags:
       - comic_trouble
     chapter: Глава II
-    letters: 160
+    letter_count: 160
     sha256: 3f5ebf6f5839116fb8e7784f1e7e06ddc955b3f7d9a0eae750c39cc8d0d5b003
   - tags:
       - self_acceptance
     chapter: Глава II
-    letters: 199
+    letter_count: 199
     sha256: 8d8adfc00a45664f82b9f138bfb9cfa943af0d8ae96986ccbd796606d6cdd516

@@ -6,20 +6,20 @@ passages:
   - tags:
       - temptation
     chapter: Часть 1
-    letters: 99
+    letter_count: 99
     sha256: a962d833fe5873b774a578b7fd23f2616ed221c9c168af53ea8e6003313c7e6c
   - tags:
       - temptation
     chapter: Часть 1
-    letters: 168
+    letter_count: 168
     sha256: afb6bbb0c3ef63a517ae3a0553fc1bb8eeab673a5f94cbc8f32b293b6fd25131
   - tags:
       - vocation
     chapter: Часть 1
-    letters: 191
+    letter_count: 191
     sha256: 5f8dc1336a9ffc94c66cc7a9a228e924512ef5048dd06ac88f2131295215cc78
   - tags:
       - rivalry
     chapter: Часть 1
-    letters: 113
+    letter_count: 113
     sha256: f3cda357b4443c37f3b36e16035dda8e9cb2cfc58d027f0e47e13e6b20fd627c

@@ -6,10 +6,10 @@ passages:
   - tags:
       - betrayal
     chapter: Глава IX
-    letters: 56
+    letter_count: 56
     sha256: 0e44a6dc9ec32ac2306b07da4ba5af7b7de8ca74178226a6a5cd9d026444106d
   - tags:
       - war
     chapter: Глава I
-    letters: 233
+    letter_count: 233
     sha256: d8ae872b372a7bbb02d5ba97fd0aaa14f5c4d2acb1b66ac89c8a5c72a3265c1f

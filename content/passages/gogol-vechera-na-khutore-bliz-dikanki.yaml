@@ -6,15 +6,15 @@ passages:
   - tags:
       - first_love
     chapter: «Ночь перед Рождеством»
-    letters: 249
+    letter_count: 249
     sha256: 99ab1d4f264719939e8d3b308bf229b98efda90c310056d1871c5e0401d67284
   - tags:
       - temptation
     chapter: «Вечер накануне Ивана Купала»
-    letters: 116
+    letter_count: 116
     sha256: 3cf295c0df35c338c4c695fb45aead1ff98131d05a4a725e881512560cc23148
   - tags:
       - comic_trouble
     chapter: «Ночь перед Рождеством»
-    letters: 111
+    letter_count: 111
     sha256: 44ec143b7430841f19ba8514e473e7a5b2388c0bcd533a910bc258b06b9335ae

@@ -6,10 +6,10 @@ passages:
   - tags:
       - vocation
     chapter: Часть 1, глава 2
-    letters: 82
+    letter_count: 82
     sha256: ab78bd105dc9d3aca232aec3248550fcfce6c246c883fec307395c5665cf7079
   - tags:
       - first_love
     chapter: Часть 1, глава 3
-    letters: 79
+    letter_count: 79
     sha256: ff345f797abe58f438aeafcc68f593a4b142da5f343f496ec0ca2413171d2b3c

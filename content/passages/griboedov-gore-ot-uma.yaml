@@ -6,15 +6,15 @@ passages:
   - tags:
       - peer_pressure
     chapter: Действие 4
-    letters: 72
+    letter_count: 72
     sha256: 2c737c9f58ed59be96842f1d74cc41c44595afa234a86b98daf66060f1840ade
   - tags:
       - first_love
     chapter: Действие 3
-    letters: 158
+    letter_count: 158
     sha256: 73273173c2e554a0cd647bf8ffc2f48f8593eaee87c58f69be90a7cd42ada91f
   - tags:
       - betrayal
     chapter: Действие 4
-    letters: 77
+    letter_count: 77
     sha256: 7b57effb28e0ab484d5a260d09d5aac5cf35d51e00564bc232cd4fe20184fa31

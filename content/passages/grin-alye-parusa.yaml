@@ -6,15 +6,15 @@ passages:
   - tags:
       - bullying
     chapter: Глава 1
-    letters: 94
+    letter_count: 94
     sha256: 14648e1bef25d7b701aa3ed97cfabfa36a829db67f6f4a63a9fdce0e05f8251f
   - tags:
       - first_love
     chapter: Глава 7
-    letters: 167
+    letter_count: 167
     sha256: 2c2b47827715038e7bf42400d5017e67cec53ebfc859febaa6406586bedc2a36
   - tags:
       - loneliness
     chapter: Глава 4
-    letters: 208
+    letter_count: 208
     sha256: 033443b62146aa1e724e69ee7f17e8a7c6ac8a00f3b687426e160e7d29ba298c

@@ -6,5 +6,5 @@ passages:
   - tags:
       - parents_conflict
     chapter: Часть 1, глава 5
-    letters: 103
+    letter_count: 103
     sha256: 7987583091af724fe688e0b099e80955f3c4276801df8c977313b28e44b73445

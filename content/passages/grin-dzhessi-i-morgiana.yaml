@@ -6,15 +6,15 @@ passages:
   - tags:
       - siblings
     chapter: Глава 1
-    letters: 134
+    letter_count: 134
     sha256: 41ce79a9eb5d0afe35cc3fe6a9331199573b5afdbeef585c32fcba284e3a03af
   - tags:
       - siblings
     chapter: Глава 1
-    letters: 76
+    letter_count: 76
     sha256: 581b12a1a4216ab4a4658ab849ba8440376d1fb127a4dfbac41dd9e9d1a8b8f9
   - tags:
       - rivalry
     chapter: Глава 1
-    letters: 221
+    letter_count: 221
     sha256: a10e5784684828cb134225a0b8f0b89cbaf38b321f623952c16f2e094cd105f3

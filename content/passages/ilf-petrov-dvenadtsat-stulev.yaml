@@ -5,15 +5,15 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - comic_trouble
-    letters: 155
+    letter_count: 155
     sha256: db658e9e148cb30430204404dbf7ba20845ad2f13fec9c9b91cceee5b7c56fa9
   - tags:
       - temptation
     chapter: Глава 6
-    letters: 179
+    letter_count: 179
     sha256: 3bcae8b121d262d7ddbd5064b87e253d0d71a6a2f014ab32b330d08c6752c39d
   - tags:
       - temptation
     chapter: Глава 6
-    letters: 64
+    letter_count: 64
     sha256: 8b6fa9b3ccb627505813d8fc08d61369c5bed1fb7814eab6c4af53b3c8eb10f3

@@ -5,10 +5,10 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - temptation
-    letters: 115
+    letter_count: 115
     sha256: 0d940051b870e744f87744131a67ed5222d86170078fd970ed2f69e0d84be5ba
   - tags:
       - comic_trouble
     chapter: Глава 1
-    letters: 213
+    letter_count: 213
     sha256: ef62ccd3b1ac766ffc5b6ff3ac2fce4487465c83d0895e5ada608cd1f66f47d7

@@ -6,10 +6,10 @@ passages:
   - tags:
       - loneliness
     chapter: Глава 21
-    letters: 157
+    letter_count: 157
     sha256: b3224cd6da007494984cf94fe6e96a4c8cc6af86539593294dedc99401f6f479
   - tags:
       - loneliness
     chapter: Глава 4
-    letters: 78
+    letter_count: 78
     sha256: 9ca1825e97169fba48977de6f475111fc8688846302b9469954b16482dadf31c

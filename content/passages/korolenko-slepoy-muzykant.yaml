@@ -6,15 +6,15 @@ passages:
   - tags:
       - illness_disability
     chapter: Глава 6
-    letters: 182
+    letter_count: 182
     sha256: fa0bb4ce5ced9b2489ce09deec1c7ec9b540632ad0d50cddad80f6193098561c
   - tags:
       - self_acceptance
     chapter: Глава 6
-    letters: 210
+    letter_count: 210
     sha256: f73f269e0fb74c32c189add8907aebcf0395e4f0eeed54a827d9ecba23adf3d6
   - tags:
       - vocation
     chapter: Глава 5
-    letters: 276
+    letter_count: 276
     sha256: ea001f548e9f7d08b190d44643dc05edacaf60ef99591c7ac16b38bb655db12a

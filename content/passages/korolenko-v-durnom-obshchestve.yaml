@@ -6,15 +6,15 @@ passages:
   - tags:
       - poverty
     chapter: Глава 6
-    letters: 121
+    letter_count: 121
     sha256: 4d6b563de1b15a6a9d51a6af7c59023e214f89d53c8966f1cffa19566025c261
   - tags:
       - parents_conflict
     chapter: Глава 3
-    letters: 313
+    letter_count: 313
     sha256: 795534d04168902484c0460fcb37a05c46d61c80ccbb7a9ab0b305614c9ef945
   - tags:
       - friendship
     chapter: Глава 7
-    letters: 216
+    letter_count: 216
     sha256: be3371aef39a216d0469f2d77eb3164b3c9eef231b9409aedcf2c7d03adf5c29

@@ -6,10 +6,10 @@ passages:
   - tags:
       - bullying
     chapter: Глава 1
-    letters: 207
+    letter_count: 207
     sha256: 898fe0ab030dc8907bd26d36040d83cef85fd4b5fbe616055ee54ed56cd5ed0e
   - tags:
       - peer_pressure
     chapter: Глава 4
-    letters: 374
+    letter_count: 374
     sha256: a27ad2d6e684d3cf74a8228eb9303ec7c8895c33ff502c4b73e095f0dc9b8496

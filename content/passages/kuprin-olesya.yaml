@@ -6,10 +6,10 @@ passages:
   - tags:
       - first_love
     chapter: Глава 10
-    letters: 162
+    letter_count: 162
     sha256: f67129b24d7527e77f97dc7bb4417e0b2611906c7f6fa870912b990411446d56
   - tags:
       - prejudice
     chapter: Глава 13
-    letters: 96
+    letter_count: 96
     sha256: 36abd66c6dd7cc2758a6d89bddb60ccbc91cfc471c72ec3c4233e129f72e1c7e

@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love
-    letters: 232
+    letter_count: 232
     sha256: 1df0a78dca92218f8bd13b9d916d12912de1c136cc527b3ec701aaec5e7fbf7a
   - tags:
       - temptation
-    letters: 219
+    letter_count: 219
     sha256: 24595bb54a9c148a7694bb015a2927505c202e01022378a04404e2ca018829c9

@@ -6,15 +6,15 @@ passages:
   - tags:
       - self_acceptance
     chapter: «Княжна Мери»
-    letters: 173
+    letter_count: 173
     sha256: 0526f60588c094218df125b06d2f879193ea37ab85bb17efbaecb0c6f072651e
   - tags:
       - loneliness
     chapter: «Княжна Мери»
-    letters: 173
+    letter_count: 173
     sha256: d344362b1d19980c750aabd2d42d4f55b06baf5bfa3d75d67d0095a2ce56d879
   - tags:
       - rivalry
     chapter: «Княжна Мери»
-    letters: 92
+    letter_count: 92
     sha256: 798b6e394b901c8adb8ed43e2d7688e02b4dfc7e0e8d6d1c12c5abf5c1ffa4d8

@@ -6,10 +6,10 @@ passages:
   - tags:
       - loneliness
     chapter: Глава 4
-    letters: 118
+    letter_count: 118
     sha256: 3032ca5a1cd7b12437eacfdd66bb2a3af855f0f32fa16f541af2f976edd8c841
   - tags:
       - injustice_repression
     chapter: Глава 8
-    letters: 104
+    letter_count: 104
     sha256: 74463dd13b03125464477b829e8bd5391f60f4e1adfddc005d975a5853607d12

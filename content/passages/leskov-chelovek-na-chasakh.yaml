@@ -6,10 +6,10 @@ passages:
   - tags:
       - guilt_conscience
     chapter: Глава 4
-    letters: 175
+    letter_count: 175
     sha256: 68d4ba48f98d404f7ef294cf41dd015dd214ccd46a99806a32ad000f19ada111
   - tags:
       - guilt_conscience
     chapter: Глава 18
-    letters: 97
+    letter_count: 97
     sha256: 9f235af5199639612f84f2a3f0fb623fe436ae56af116bc578b9bda0672017dd

@@ -6,10 +6,10 @@ passages:
   - tags:
       - injustice_repression
     chapter: Глава 19
-    letters: 60
+    letter_count: 60
     sha256: b204558d9d9d5f6d883c3a9bd7c60dd5aeab1ad66dd0e726981f4c7d7539d7f0
   - tags:
       - vocation
     chapter: Глава 14
-    letters: 69
+    letter_count: 69
     sha256: 0e071eb2c326c933c2a22e6f3497abf226f506569ee99c84727f49d73c73fb6b

@@ -6,5 +6,5 @@ passages:
   - tags:
       - peer_pressure
     chapter: Глава 3
-    letters: 106
+    letter_count: 106
     sha256: 0836891576d2cae66d42d8e21c4116946fd82816a0c2811444970f46498fcac9

@@ -6,10 +6,10 @@ passages:
   - tags:
       - parents_conflict
     chapter: Глава 18
-    letters: 120
+    letter_count: 120
     sha256: 3abf32ee7894c3e47325699d185f488dedc80410456049616cd162b196c34f7a
   - tags:
       - guilt_conscience
     chapter: Глава 16
-    letters: 94
+    letter_count: 94
     sha256: 1c14d3f215e1193db1bd120df42884562e061ddb88e52f6fedbbc51c23fb4e6a

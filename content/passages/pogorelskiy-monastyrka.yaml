@@ -6,10 +6,10 @@ passages:
   - tags:
       - orphan_adoption
     chapter: Часть 1, глава IV
-    letters: 279
+    letter_count: 279
     sha256: 61b59b7c22b06135a92e74c76894282fe536f7766ee58fe6b808524d53f3b9f0
   - tags:
       - first_love
     chapter: Часть 1, глава II
-    letters: 191
+    letter_count: 191
     sha256: 0a6b4a2eb64dd6fc49668f63a23a8ed9d66a8a158de7dfd00c54065c501a0ad3

@@ -6,10 +6,10 @@ passages:
   - tags:
       - bullying
     chapter: Очерк второй
-    letters: 349
+    letter_count: 349
     sha256: 15aa6301d2c89d2079f3d6ed19e77175d12c31a14e4d6d2b01e07e977d224026
   - tags:
       - injustice_repression
     chapter: Очерк первый
-    letters: 118
+    letter_count: 118
     sha256: 8d1c6a494bcce87f25ff9f0275751c037f7673b7486ea3ba133e99bea1ea657e

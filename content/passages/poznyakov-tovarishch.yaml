@@ -5,13 +5,13 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - friendship
-    letters: 197
+    letter_count: 197
     sha256: 0f608ad245b76dcdb88c18fb783b4e44bf5bddec37b4aa4757c8d8632148d1d2
   - tags:
       - peer_pressure
-    letters: 142
+    letter_count: 142
     sha256: 89a2d8d4b10bc30e371ae3a1745211a562b421776cbb43d8aebc66dd3c79810e
   - tags:
       - grief
-    letters: 286
+    letter_count: 286
     sha256: ac19815cd0b167a2025f0fa352b63a9fc9e0087a9ed50c8c7a35178e8ff24048

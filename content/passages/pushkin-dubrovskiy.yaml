@@ -6,15 +6,15 @@ passages:
   - tags:
       - injustice_repression
     chapter: Глава 6
-    letters: 83
+    letter_count: 83
     sha256: d30ad9ef6c290fc235ce8c1c1482fb4f3abf072c9fe28f2f72161a35bdaf82d1
   - tags:
       - first_love
     chapter: Глава 12
-    letters: 130
+    letter_count: 130
     sha256: 528afe0692d02d71df10da51496a63871e3985318f47a71425ca666936f58b78
   - tags:
       - parents_conflict
     chapter: Глава 8
-    letters: 202
+    letter_count: 202
     sha256: 26363e429125a998e8a2bdc206f9c10a0874ffcbd5724c37fab2d4822fc23e35

@@ -6,20 +6,20 @@ passages:
   - tags:
       - guilt_conscience
     chapter: Глава 12
-    letters: 122
+    letter_count: 122
     sha256: 6d8c171347e5a1da0b6632fdaae5ec033dba3d827bfc103fdc37ba75a20d77b9
   - tags:
       - guilt_conscience
     chapter: Глава 8
-    letters: 78
+    letter_count: 78
     sha256: 10d506719ec3d7edb945d314c5c630596709e0891a309b6b6ade86f916076799
   - tags:
       - war
     chapter: Глава 6
-    letters: 155
+    letter_count: 155
     sha256: 73b79701e3caf55fc60018503f1ecea40716a57daf9310074c86fac7cfef196a
   - tags:
       - first_love
     chapter: Глава 6
-    letters: 114
+    letter_count: 114
     sha256: 1b1d938d3e1255c508dab8a6769134cf616f37ef612ed4b63d03cd9d9b502956

@@ -6,10 +6,10 @@ passages:
   - tags:
       - rivalry
     chapter: Сцена I
-    letters: 184
+    letter_count: 184
     sha256: 0512dbdd7b488d988d1a0078685d34db886037872955dad5a8098ecda4f7e6d9
   - tags:
       - betrayal
     chapter: Сцена II
-    letters: 76
+    letter_count: 76
     sha256: 46196196ec9165302fe15f2f3f7a4b784e270c7766a8dd6ad82408ca43b22b8c

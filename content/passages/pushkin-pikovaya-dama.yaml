@@ -6,10 +6,10 @@ passages:
   - tags:
       - temptation
     chapter: Глава 2
-    letters: 202
+    letter_count: 202
     sha256: 2fb5791fa920a9941600a1ef775a9f1ff05e1d81f83d5f5dddaf413e3792dfdc
   - tags:
       - betrayal
     chapter: Глава 4
-    letters: 118
+    letter_count: 118
     sha256: f673cc501896e4baa38658f74f051aba4649da99e0313ae9c47d40e78c0c6ab3

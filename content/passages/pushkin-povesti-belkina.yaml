@@ -6,10 +6,10 @@ passages:
   - tags:
       - first_love
     chapter: «Барышня-крестьянка»
-    letters: 227
+    letter_count: 227
     sha256: 876bfd07a9832ab0c6ca2eba4c996bf5d05eb470fbe8865d70332c46907b1ebf
   - tags:
       - rivalry
     chapter: «Выстрел»
-    letters: 212
+    letter_count: 212
     sha256: 4483d031c71581603c9fca951b537d714febd5b24fb00b879ee580db1f4b2a0b

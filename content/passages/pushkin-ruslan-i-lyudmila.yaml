@@ -6,10 +6,10 @@ passages:
   - tags:
       - great_evil
     chapter: Песнь пятая
-    letters: 151
+    letter_count: 151
     sha256: 70211617da13264b82f014f3c5bb2620e318eb3b393cd46424cdc75496611bdc
   - tags:
       - rivalry
     chapter: Песнь вторая
-    letters: 148
+    letter_count: 148
     sha256: dfba66f4f3f93702258a8b9a9544744ec314e7e88c41b0021d1a7514ccc14972

@@ -5,5 +5,5 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - guilt_conscience
-    letters: 219
+    letter_count: 219
     sha256: eb9b492f6c025df0b35f20bf456232e81bbae3b6e76a771bee44bf6986fd9484

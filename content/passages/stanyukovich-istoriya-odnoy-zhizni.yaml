@@ -6,10 +6,10 @@ passages:
   - tags:
       - orphan_adoption
     chapter: Глава V
-    letters: 189
+    letter_count: 189
     sha256: bb4d1c54278dc2dad9f1aa16ec38ceba81908adc6fa83931eb3047393136a3f7
   - tags:
       - poverty
     chapter: Глава VI
-    letters: 215
+    letter_count: 215
     sha256: b16c74a40910a1ff480756c402a3323432dbdf68f48f49a5fb35375ce879a2e8

@@ -6,15 +6,15 @@ passages:
   - tags:
       - injustice_repression
     chapter: Глава XVII
-    letters: 77
+    letter_count: 77
     sha256: 727d7dcc616fd77485f109a4016e931aa177145d851f26b40d4e3941826bc18e
   - tags:
       - friendship
     chapter: Глава XVI
-    letters: 109
+    letter_count: 109
     sha256: d20d57403fd2053247305b814d0587aa79de841d53e900c453295bd9db94c5ba
   - tags:
       - parents_conflict
     chapter: Глава XVII
-    letters: 169
+    letter_count: 169
     sha256: 679341763864b2a56de34738d4bcbdd976b5a59a17bf5cd6bcc686bfdbd5efbe

@@ -6,15 +6,15 @@ passages:
   - tags:
       - vocation
     chapter: Часть 1, глава 6
-    letters: 132
+    letter_count: 132
     sha256: 82aa5f26d452f7c8234efdefd731e9f76cdf278235c40cb15a1517ba3d123ff8
   - tags:
       - fear_courage
     chapter: Часть 1, глава 9
-    letters: 84
+    letter_count: 84
     sha256: 3eaf04865559476463060324bd0eef84ac3da7353a08ebacf38e38c0efb93bbc
   - tags:
       - fear_courage
     chapter: Часть 1, глава 9
-    letters: 146
+    letter_count: 146
     sha256: 40a991c2c304f18ac75988e5b264c6c4ac604753e227981ae347f63d540f2549

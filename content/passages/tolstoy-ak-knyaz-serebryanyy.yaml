@@ -6,10 +6,10 @@ passages:
   - tags:
       - injustice_repression
     chapter: Глава 40
-    letters: 269
+    letter_count: 269
     sha256: 71ed625c10ae221794d5a013170cdcf1d3ea691dba4a87a105556c8123cbda52
   - tags:
       - guilt_conscience
     chapter: Глава 14
-    letters: 128
+    letter_count: 128
     sha256: ed0386748ded3b912591e87140265647ccf5eb41057e0d16d8743ffdb85ccd88

@@ -5,5 +5,5 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - unsolved_mystery
-    letters: 230
+    letter_count: 230
     sha256: 0434c7cd4ae2a6bc00dbd2aa00c00a1254c44bacccf6c44be59883574c412211

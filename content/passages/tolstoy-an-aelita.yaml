@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - first_love
-    letters: 131
+    letter_count: 131
     sha256: c78da7fac69cd69adda9bba00a7126203e389c3ab5eeba00979204ddfa349bea
   - tags:
       - grief
-    letters: 82
+    letter_count: 82
     sha256: 4540e38d35c03179228a63353d74ca5a5c09fe212fae9dc04a59e3b456928eaf

@@ -6,10 +6,10 @@ passages:
   - tags:
       - survival
     chapter: Глава 2
-    letters: 64
+    letter_count: 64
     sha256: 2ea3498e4b1a98015acde7392707241341a6dcdbc91f25970808b1b33711f511
   - tags:
       - friendship
     chapter: Глава 3
-    letters: 183
+    letter_count: 183
     sha256: 647514704ca8bb50cc3b9b89444de0cafc6bbc0babe32d6c1f8e56bdc651588f

@@ -6,10 +6,10 @@ passages:
   - tags:
       - war
     chapter: Глава XVII
-    letters: 129
+    letter_count: 129
     sha256: 02ed4eb2791de51f39aa8660a67392c0738850c572a0f154dbb448be841ad720
   - tags:
       - injustice_repression
     chapter: Глава XIII
-    letters: 32
+    letter_count: 32
     sha256: 92a794b7a8fecd9dafefed480e0c6774adc9573898e2087738ec9ca30db5c71e

@@ -6,15 +6,15 @@ passages:
   - tags:
       - loneliness
     chapter: Глава XVI
-    letters: 131
+    letter_count: 131
     sha256: 3e050da9022f3943793b40cde1bdfab450b27f26a444b799619cf2fddf853a9d
   - tags:
       - self_acceptance
     chapter: Глава VI
-    letters: 247
+    letter_count: 247
     sha256: c491e96d2f95032c0c416cff33af01235711a403ec5c05bd04c5ac3426ba774a
   - tags:
       - siblings
     chapter: Глава V
-    letters: 142
+    letter_count: 142
     sha256: b47186695e99327a88e28c0062c9977a68e2477d854992dac27f01e1b04120aa

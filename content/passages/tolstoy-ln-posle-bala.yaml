@@ -5,5 +5,5 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - guilt_conscience
-    letters: 123
+    letter_count: 123
     sha256: f47923bfcf9bf2b0be5d6b417dcd577496ad4932945a7688c73adedcbacc59b7

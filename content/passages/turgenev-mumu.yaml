@@ -5,9 +5,9 @@ edition: Текст в общественном достоянии
 passages:
   - tags:
       - injustice_repression
-    letters: 56
+    letter_count: 56
     sha256: a439cc795e2ce76aeefe19ff1fd06c77ffc253ba7e77cc8f721df3bd49a87a90
   - tags:
       - loneliness
-    letters: 96
+    letter_count: 96
     sha256: 16039626ae6d414a0c994c61803882167aee2a5682e4f9aaad667a15be9d39bd

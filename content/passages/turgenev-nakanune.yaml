@@ -6,10 +6,10 @@ passages:
   - tags:
       - first_love
     chapter: Глава XVIII
-    letters: 80
+    letter_count: 80
     sha256: 46e1cdaa0283d3ef6afac26c7b01275d9085a415454bca0ac543a59b18006f56
   - tags:
       - vocation
     chapter: Глава XVI
-    letters: 109
+    letter_count: 109
     sha256: 96c9105dd55ddeb979cb6dde3d1bc2b621278544a235b8928274ca5a6ec094af

@@ -6,15 +6,15 @@ passages:
   - tags:
       - parents_conflict
     chapter: Глава X
-    letters: 307
+    letter_count: 307
     sha256: d626595103925b55c8655c035010cc9f3438e31495e6bf94e3645301c61ced20
   - tags:
       - first_love
     chapter: Глава XVIII
-    letters: 52
+    letter_count: 52
     sha256: bda3700ebb9dae58e9c976fd017b452a994b1a15f48c195564b152d49bfdeb0d
   - tags:
       - friendship
     chapter: Глава XIX
-    letters: 153
+    letter_count: 153
     sha256: 573d601daba4bd2fcbe645c5e13d7e5e8df51d28fa224ac5749dee22154d1791

@@ -6,10 +6,10 @@ passages:
   - tags:
       - first_love
     chapter: Глава IX
-    letters: 297
+    letter_count: 297
     sha256: a90b3d6601bf7bbde2f0a72952cdb6d04764da59bbed60120468b2154232a614
   - tags:
       - family_secret
     chapter: Глава XIX
-    letters: 144
+    letter_count: 144
     sha256: 51d665c880ef05ba49c75d9d542fb0936cf749a36f0c69c84ee878a1b8d18956

@@ -6,15 +6,15 @@ passages:
   - tags:
       - peer_pressure
     chapter: Запись 22-я
-    letters: 312
+    letter_count: 312
     sha256: 4fc156113b00bdfdf4978655baba3a7374bb89463a0ff9a5753fa013f314e73d
   - tags:
       - injustice_repression
     chapter: Запись 35-я
-    letters: 115
+    letter_count: 115
     sha256: 4eee3925c9d709e93f80b85fb36da204a6212782160025dde4f057579117c5fd
   - tags:
       - first_love
     chapter: Запись 13-я
-    letters: 126
+    letter_count: 126
     sha256: 083686d19366abfdab948a412f3a49207d12a50dcc65086ecd31f5705959438a

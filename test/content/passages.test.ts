@@ -4,8 +4,8 @@ import { readBookEntries, STARTER_CONTENT_DIRECTORY } from '../../src/editor/sta
 const books = readBookEntries();
 const passageSlugs = listPassageSlugs(STARTER_CONTENT_DIRECTORY);
 
-test('every passage file names an existing book', () => {
-  expect(passageSlugs.filter((slug) => !books.some((book) => book.id === slug))).toEqual([]);
+test('every passage file names a public-domain book', () => {
+  expect(passageSlugs.filter((slug) => !books.some((book) => book.id === slug && book.public_domain))).toEqual([]);
 });
 
 test('every passage is tagged only with problems of its book', () => {

@@ -8,7 +8,7 @@ const findPassage = (text) => findByFingerprint(indexText(text), createFingerpri
 // Every file in content/passages depends on this definition.
 test('a fingerprint is the length and the SHA-256 of the normalized letters', () => {
   expect(createFingerprint('Ёж — мой, 2!')).toEqual({
-    letters: 6,
+    letter_count: 6,
     sha256: createHash('sha256').update('ежмой2').digest('hex'),
   });
 });

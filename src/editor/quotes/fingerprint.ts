@@ -6,7 +6,7 @@ import { getNormalizedWords } from './words';
 /** Identifies a passage without containing it. */
 export interface Fingerprint {
   /** The total length of the normalized words. */
-  letters: number;
+  letter_count: number;
   /** The hash of the normalized words, concatenated. A passage code has only its first digits. */
   sha256: string;
 }
@@ -17,18 +17,18 @@ function hashLetters(letters: string): string {
 
 export function createFingerprint(text: string): Fingerprint {
   const letters = getNormalizedWords(text).join('');
-  return { letters: letters.length, sha256: hashLetters(letters) };
+  return { letter_count: letters.length, sha256: hashLetters(letters) };
 }
 
 /** The short name that `suggest` prints and `add` accepts, such as `187-3fa9c2d1`. */
 export function formatPassageCode(text: string): string {
-  const { letters, sha256 } = createFingerprint(text);
-  return `${letters}-${sha256.slice(0, 8)}`;
+  const { letter_count, sha256 } = createFingerprint(text);
+  return `${letter_count}-${sha256.slice(0, 8)}`;
 }
 
 export function parsePassageCode(code: string): Fingerprint | undefined {
-  const [, letters, sha256] = /^(\d{1,3})-([0-9a-f]{8})$/.exec(code.trim()) ?? [];
-  return sha256 ? { letters: Number(letters), sha256 } : undefined;
+  const [, letterCount, sha256] = /^(\d{1,3})-([0-9a-f]{8})$/.exec(code.trim()) ?? [];
+  return sha256 ? { letter_count: Number(letterCount), sha256 } : undefined;
 }
 
 /** Returns the first run of whole sentences whose stored text has `fingerprint`. */
@@ -37,7 +37,7 @@ export function findByFingerprint(index: TextIndex, fingerprint: Fingerprint): P
     // Most words are followed by a space or a comma, so this check avoids most of the searches and hashes.
     if (!/^ ?[.!?…"»“”)]/.test(index.text.slice(word.end, word.end + 2))) continue;
     const end = word.letterOffset + word.normalized.length;
-    const start = end - fingerprint.letters;
+    const start = end - fingerprint.letter_count;
     const range = getWordRange(index, start, end);
     if (!range || !isWholeSentences(index, range)) continue;
     if (!hashLetters(index.letters.slice(start, end)).startsWith(fingerprint.sha256)) continue;

@@ -3,7 +3,13 @@ import { MAX_QUOTE_LENGTH } from '../../domain/catalog';
 import { formatBookName } from '../books/bookNames';
 import { describeError } from '../cli/describeError';
 import { withTransaction } from '../database/connection';
-import { listPendingChanges, listProblems, type ReportLine } from '../database/publishing';
+import {
+  listPendingChanges,
+  listProblems,
+  lockCatalog,
+  publishNextVersion,
+  type ReportLine,
+} from '../database/publishing';
 import { deriveRowId, STARTER_CONTENT_DIRECTORY } from '../starter/starterFiles';
 import { findQuoteWithSameWords, insertVerbatimQuote, lockBook, type VerbatimQuote } from './bookQuotes';
 import { findByFingerprint } from './fingerprint';
@@ -37,8 +43,8 @@ interface ResolvedWork {
 
 function resolvePassages({ slug, book, file }: PendingWork, index: TextIndex): ResolvedWork {
   const work: ResolvedWork = { bookId: book.id, quotes: [], failures: [] };
-  for (const { tags, chapter, letters, sha256 } of file.passages) {
-    const text = findByFingerprint(index, { letters, sha256 })?.text;
+  for (const { tags, chapter, letter_count, sha256 } of file.passages) {
+    const text = findByFingerprint(index, { letter_count, sha256 })?.text;
     if (text !== undefined && text.length <= MAX_QUOTE_LENGTH) {
       const id = deriveRowId('quote', `${slug}/${sha256}`);
       work.quotes.push({ id, sha256, text, tags, source: joinReferenceParts([chapter, file.edition]) });
@@ -101,8 +107,7 @@ async function storeWork(client: ClientBase, { bookId, quotes }: ResolvedWork): 
 }
 
 async function storeWorks(client: ClientBase, works: ResolvedWork[]): Promise<StoreResult> {
-  // One snapshot, taken after the lock, keeps concurrent edits out of the release.
-  await client.query('SET TRANSACTION ISOLATION LEVEL REPEATABLE READ; LOCK catalog_meta IN EXCLUSIVE MODE');
+  await lockCatalog(client);
   const hasEditorChanges =
     [...(await listPendingChanges(client)), ...(await listProblems(client))].length > 0;
   let storedCount = 0;
@@ -114,7 +119,7 @@ async function storeWorks(client: ClientBase, works: ResolvedWork[]): Promise<St
     if (isReviewed && insertedCount > 0) clearedReviewCount += 1;
   }
   const isPublished = storedCount > 0 && !hasEditorChanges && clearedReviewCount === 0;
-  if (isPublished) await client.query('UPDATE catalog_meta SET version = version + 1');
+  if (isPublished) await publishNextVersion(client);
   return { storedCount, clearedReviewCount, isPublished };
 }
 

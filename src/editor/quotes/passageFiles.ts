@@ -7,7 +7,7 @@ import { readYamlFile } from '../starter/starterFiles';
 const starterPassageSchema = object({
   tags: array(string().required()).min(1).required(),
   chapter: string(),
-  letters: number().integer().positive().required(),
+  letter_count: number().integer().positive().required(),
   sha256: string()
     .matches(/^[0-9a-f]{64}$/)
     .required(),
@@ -24,7 +24,6 @@ const passageFileSchema = object({
   passages: array(starterPassageSchema).default([]),
 }).exact();
 
-export type StarterPassage = InferType<typeof starterPassageSchema>;
 export type PassageFile = InferType<typeof passageFileSchema>;
 
 export function getPassageFilePath(contentDirectory: string, slug: string): string {
@@ -49,10 +48,10 @@ export function writePassageFile(contentDirectory: string, slug: string, file: P
   const filePath = getPassageFilePath(contentDirectory, slug);
   // Validation reorders keys; listing them keeps diffs small.
   const { url, encoding, format, edition } = file;
-  const passages = file.passages.map(({ tags, chapter, letters, sha256 }) => ({
+  const passages = file.passages.map(({ tags, chapter, letter_count, sha256 }) => ({
     tags,
     chapter,
-    letters,
+    letter_count,
     sha256,
   }));
   mkdirSync(path.dirname(filePath), { recursive: true });
