@@ -5,6 +5,7 @@ import { useApp } from '../../appContext';
 import { formatDateTime } from '../../format';
 import type { QuizResult } from '../../storage/quizResults';
 import { strings } from '../../strings';
+import { arePropsDeepEqual } from '../../ui/arePropsDeepEqual';
 import { IconButton } from '../../ui/Button';
 import { Card } from '../../ui/Card';
 import { ChoiceSummary } from '../../ui/ChoiceSummary';
@@ -40,7 +41,7 @@ export const HistoryCard = memo(function HistoryCard({ result }: { result: QuizR
       </TouchableRipple>
     </Card>
   );
-});
+}, arePropsDeepEqual);
 
 const styles = StyleSheet.create({
   header: {

@@ -1,4 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
+import type { ReactNode } from 'react';
 import { RefreshControl } from 'react-native';
 import { useTheme } from 'react-native-paper';
 import { useStore } from 'zustand';
@@ -11,35 +12,57 @@ import { HomeHeader } from './HomeHeader';
 import { LastResultCard } from './LastResultCard';
 import { QuizInvitation } from './QuizInvitation';
 
-export function HomeScreen() {
-  const { colors } = useTheme();
-  const { launch, navigation, queries } = useApp();
-  const isRefreshing = useStore(launch.store, (state) => state.isRefreshing);
+function ReadingListRow() {
+  const { navigation, queries } = useApp();
   const { data: savedBookCount } = useQuery(queries.savedBookCount);
-  const { data: lastResult } = useQuery(queries.lastResult);
+  return (
+    <LinkRow
+      icon="readingList"
+      title={strings.tabs.readingList}
+      description={savedBookCount === undefined ? ' ' : strings.home.formatSavedCount(savedBookCount)}
+      onPress={() => navigation.selectTab('readingList')}
+    />
+  );
+}
+
+function RefreshableContent({ children }: { children: ReactNode }) {
+  const { colors } = useTheme();
+  const { launch } = useApp();
+  const isRefreshing = useStore(launch.store, (state) => state.isRefreshing);
+  return (
+    <ScrollContent
+      refreshControl={
+        <RefreshControl
+          refreshing={isRefreshing}
+          onRefresh={launch.refreshCatalog}
+          tintColor={colors.primary}
+          colors={[colors.primary]}
+          progressBackgroundColor={colors.surface}
+        />
+      }
+    >
+      {children}
+      <Button
+        icon="refresh"
+        label={isRefreshing ? strings.sync.refreshing : strings.sync.refresh}
+        aria-busy={isRefreshing}
+        onPress={launch.refreshCatalog}
+      />
+    </ScrollContent>
+  );
+}
+
+/** Each part subscribes to its own data, so that a write or a sync re-renders only that part. */
+export function HomeScreen() {
+  const { navigation } = useApp();
   return (
     <Screen>
-      <ScrollContent
-        refreshControl={
-          <RefreshControl
-            refreshing={isRefreshing}
-            onRefresh={launch.refreshCatalog}
-            tintColor={colors.primary}
-            colors={[colors.primary]}
-            progressBackgroundColor={colors.surface}
-          />
-        }
-      >
+      <RefreshableContent>
         <HomeHeader />
         <QuizInvitation />
-        {lastResult && lastResult.picks.length > 0 && <LastResultCard result={lastResult} />}
+        <LastResultCard />
         <RowGroup>
-          <LinkRow
-            icon="readingList"
-            title={strings.tabs.readingList}
-            description={savedBookCount === undefined ? ' ' : strings.home.formatSavedCount(savedBookCount)}
-            onPress={() => navigation.selectTab('readingList')}
-          />
+          <ReadingListRow />
           <LinkRow
             icon="history"
             title={strings.history.hint}
@@ -51,13 +74,7 @@ export function HomeScreen() {
             onPress={() => navigation.openScreen({ name: 'about' })}
           />
         </RowGroup>
-        <Button
-          icon="refresh"
-          label={isRefreshing ? strings.sync.refreshing : strings.sync.refresh}
-          aria-busy={isRefreshing}
-          onPress={launch.refreshCatalog}
-        />
-      </ScrollContent>
+      </RefreshableContent>
     </Screen>
   );
 }

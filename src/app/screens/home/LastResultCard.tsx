@@ -1,7 +1,7 @@
+import { useQuery } from '@tanstack/react-query';
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple, useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
-import type { QuizResult } from '../../storage/quizResults';
 import { strings } from '../../strings';
 import { Card } from '../../ui/Card';
 import { CoverRow } from '../../ui/CoverRow';
@@ -11,9 +11,11 @@ import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
 
 /** Shows the books but not the answers, because other people pick up a teenager's phone. */
-export function LastResultCard({ result }: { result: QuizResult }) {
+export function LastResultCard() {
   const { colors } = useTheme();
-  const { navigation } = useApp();
+  const { navigation, queries } = useApp();
+  const { data: result } = useQuery(queries.lastResult);
+  if (!result || result.picks.length === 0) return null;
   return (
     <Card isPadded={false}>
       <TouchableRipple

@@ -1,4 +1,4 @@
-import { useEffect } from 'react';
+import { memo, useEffect } from 'react';
 import { AccessibilityInfo } from 'react-native';
 import type { Option } from '../../../domain/catalog';
 import { strings } from '../../strings';
@@ -13,7 +13,13 @@ import { SlideIn } from '../../ui/SlideIn';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 
-function OptionContent({ option, textColor }: { option: Option; textColor: string | undefined }) {
+const OptionContent = memo(function OptionContent({
+  option,
+  textColor,
+}: {
+  option: Option;
+  textColor: string | undefined;
+}) {
   const isTickBesideTitle = !useLargeText();
   return (
     <MediaRow media={<Emblem name={option.emblem} size={64} />}>
@@ -32,7 +38,7 @@ function OptionContent({ option, textColor }: { option: Option; textColor: strin
       )}
     </MediaRow>
   );
-}
+});
 
 interface QuizStepProps {
   prompt: string;

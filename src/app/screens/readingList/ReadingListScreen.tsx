@@ -17,12 +17,11 @@ export function ReadingListScreen() {
   const { queries } = useApp();
   const [status, setStatus] = useState<ReadingStatus | null>(null);
   const [searchQuery, setSearchQuery] = useState('');
-  const { data: savedBookCount } = useQuery(queries.savedBookCount);
+  const { data: hasSavedBooks } = useQuery({ ...queries.savedBookCount, select: (count) => count > 0 });
   const { data, hasNextPage, fetchNextPage } = useInfiniteQuery(
     queries.listSavedBooks({ status, searchQuery }),
   );
   const savedBooks = useMemo(() => data?.pages.flat(), [data]);
-  const hasSavedBooks = Boolean(savedBookCount);
   const loadNextPage = () => {
     if (hasNextPage) void fetchNextPage({ cancelRefetch: false });
   };
@@ -46,7 +45,7 @@ export function ReadingListScreen() {
         }
         footer={
           <>
-            {savedBookCount === 0 && (
+            {hasSavedBooks === false && (
               <EmptyState
                 icon="bookmark"
                 title={strings.readingList.emptyTitle}

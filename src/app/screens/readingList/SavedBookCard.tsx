@@ -4,6 +4,7 @@ import { Divider, TouchableRipple, useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
 import type { SavedBook } from '../../storage/savedBooks';
 import { strings } from '../../strings';
+import { arePropsDeepEqual } from '../../ui/arePropsDeepEqual';
 import { BookSummary } from '../../ui/BookSummary';
 import { Button, IconButton } from '../../ui/Button';
 import { Card } from '../../ui/Card';
@@ -55,7 +56,7 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
       </Card>
     </SwipeActions>
   );
-});
+}, arePropsDeepEqual);
 
 const styles = StyleSheet.create({
   summary: { padding: spacing.lg, paddingBottom: spacing.md },

@@ -64,8 +64,11 @@ function truncateTitle(lines: TextLine[]): TextLine[] {
 
 function fitTitle(title: string, top: number): TextLine[] {
   const segments = splitSegments(title);
+  // Skips the font sizes at which the widest segment alone overflows a line.
+  const maxSegmentWidth = Math.max(0, ...segments.map((segment) => measureWidth(segment.trimEnd())));
+  const maxFontSize = Math.min(MAX_FONT_SIZE, Math.ceil(TEXT_WIDTH / maxSegmentWidth));
   for (const { rowCount, minFontSize } of ROW_OPTIONS) {
-    for (let fontSize = MAX_FONT_SIZE; fontSize >= minFontSize; fontSize -= FONT_SIZE_STEP) {
+    for (let fontSize = maxFontSize; fontSize >= minFontSize; fontSize -= FONT_SIZE_STEP) {
       const titleLines = layOutTitle(segments, fontSize, top);
       if (titleLines.every((line) => fitsWidth(line) && fitsAboveArtwork(line, rowCount))) {
         return titleLines;
