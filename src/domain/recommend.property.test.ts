@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { createBook, createQuote } from '../../test/support/catalogFactory';
 import { createBookIndex } from './bookIndex';
-import { recommend } from './recommend';
+import { recommendBooks } from './recommend';
 import { selectQuote } from './selectQuote';
 
 fc.configureGlobal({ seed: 20270108, numRuns: 300 });
@@ -36,8 +36,8 @@ const request = fc.record({
   ),
 });
 
-const recommendBooks = (books, request) =>
-  recommend(createBookIndex(books), request).map((pick) => pick.book);
+const listPickedBooks = (books, request) =>
+  recommendBooks(createBookIndex(books), request).map((pick) => pick.book);
 const withPermutation = (arrays) =>
   arrays.chain((items) =>
     fc.tuple(fc.constant(items), fc.shuffledSubarray(items, { minLength: items.length })),
@@ -46,7 +46,7 @@ const withPermutation = (arrays) =>
 test('no person is the author of two picks', () => {
   fc.assert(
     fc.property(books, request, (books, request) => {
-      const people = recommendBooks(books, request).flatMap((book) => book.author.split(', '));
+      const people = listPickedBooks(books, request).flatMap((book) => book.author.split(', '));
       expect(new Set(people).size).toBe(people.length);
     }),
   );
@@ -55,7 +55,7 @@ test('no person is the author of two picks', () => {
 test("no pick is above the reader's age", () => {
   fc.assert(
     fc.property(books, request, age, (books, request, age) => {
-      expect(recommendBooks(books, { ...request, age }).filter((book) => book.age_min > age)).toEqual([]);
+      expect(listPickedBooks(books, { ...request, age }).filter((book) => book.age_min > age)).toEqual([]);
     }),
   );
 });
@@ -63,7 +63,7 @@ test("no pick is above the reader's age", () => {
 test('the picks do not depend on the order of rows', () => {
   fc.assert(
     fc.property(withPermutation(books), request, ([books, shuffledBooks], request) => {
-      expect(recommendBooks(shuffledBooks, request)).toEqual(recommendBooks(books, request));
+      expect(listPickedBooks(shuffledBooks, request)).toEqual(listPickedBooks(books, request));
     }),
   );
 });
@@ -80,7 +80,7 @@ describe('with six or more matching books by distinct authors', () => {
   test('there are always three picks', () => {
     fc.assert(
       fc.property(matchingBooks, matchingRequest, (books, request) => {
-        expect(recommendBooks(books, request)).toHaveLength(3);
+        expect(listPickedBooks(books, request)).toHaveLength(3);
       }),
     );
   });
@@ -89,9 +89,9 @@ describe('with six or more matching books by distinct authors', () => {
     fc.assert(
       fc.property(matchingBooks, matchingRequest, fc.uuid(), (books, anyRequest, resultId) => {
         const request = { ...anyRequest, readBookIds: new Set() };
-        const bookIds = recommendBooks(books, request).map((book) => book.id);
+        const bookIds = listPickedBooks(books, request).map((book) => book.id);
         const history = [{ routeKey: request.routeKey, bookIds }, ...request.history];
-        const retakeBooks = recommendBooks(books, { ...request, resultId, history });
+        const retakeBooks = listPickedBooks(books, { ...request, resultId, history });
         expect(retakeBooks.some((book) => !bookIds.includes(book.id))).toBe(true);
       }),
     );

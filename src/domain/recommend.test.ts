@@ -1,6 +1,6 @@
 import { createBook } from '../../test/support/catalogFactory';
 import { createBookIndex } from './bookIndex';
-import { findReplacement, recommend } from './recommend';
+import { findReplacement, recommendBooks } from './recommend';
 
 const WEIGHTS = { three: 3, two: 2, one: 1 };
 
@@ -24,7 +24,7 @@ function createBooks(...tagLists) {
 }
 
 function getPicks(books, overrides) {
-  return recommend(createBookIndex(books), createRequest(overrides));
+  return recommendBooks(createBookIndex(books), createRequest(overrides));
 }
 
 const getIds = (books, overrides) => getPicks(books, overrides).map((pick) => pick.book.id);

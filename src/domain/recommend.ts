@@ -36,7 +36,7 @@ export function findReplacement(
 }
 
 /** Selects up to three books by distinct authors. The rules are in docs/recommendation.md. */
-export function recommend(bookIndex: BookIndex, request: RecommendationRequest): Candidate[] {
+export function recommendBooks(bookIndex: BookIndex, request: RecommendationRequest): Candidate[] {
   const picks: Candidate[] = [];
   const books: PickedBook[] = [];
   for (const candidate of rankBooks(bookIndex, request)) {

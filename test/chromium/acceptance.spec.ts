@@ -9,7 +9,7 @@ test('1. offline first run: shows the message and Retry, then Home once connecte
   setOffline,
 }) => {
   await setOffline(true);
-  await freshApp.launch();
+  await freshApp.launchApp();
   await expect(freshApp.screen).toContainText('Подключись к интернету, чтобы загрузить коллекцию книг');
 
   await setOffline(false);

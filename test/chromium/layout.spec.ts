@@ -16,7 +16,7 @@ test.beforeEach(({ page }) => installAxe(page));
 
 async function auditLaunch(app, fontScale) {
   const metaRoute = new Promise((resolve) => void app.page.route('**/catalog/meta', resolve, { times: 1 }));
-  await app.launch({ fontScale });
+  await app.launchApp({ fontScale });
   await app.screen.getByRole('progressbar').waitFor();
   await auditScreen(app, 'launch');
 

@@ -30,7 +30,7 @@ test('a second tab shows a message, and starts when the first one closes', async
   server,
 }) => {
   const secondApp = new AppPage(await context.newPage(), process.env.PREVIEW_URL, server.url);
-  await secondApp.launch();
+  await secondApp.launchApp();
   await expect(secondApp.page.getByText('Приложение уже открыто в другой вкладке')).toBeVisible();
 
   await app.page.close();

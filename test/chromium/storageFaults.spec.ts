@@ -53,7 +53,7 @@ test.describe('a failed write', () => {
     setOffline,
   }) => {
     await setOffline(true);
-    await app.launch();
+    await app.launchApp();
     await app.getButton('Повторить').waitFor();
     await setOffline(false);
     const endFault = await injectSqlFault(page, /^COMMIT/);

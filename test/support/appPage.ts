@@ -33,7 +33,7 @@ export class AppPage {
     this.dialog = page.getByRole('dialog');
   }
 
-  async launch({ fontScale = 1 } = {}) {
+  async launchApp({ fontScale = 1 } = {}) {
     const serverParameter = this.serverUrl ? `&server=${this.serverUrl}` : '';
     await this.page.goto(`${this.previewUrl}?fontScale=${fontScale}${serverParameter}`);
   }
@@ -43,7 +43,7 @@ export class AppPage {
   }
 
   async openHome({ fontScale = 1 } = {}) {
-    await this.launch({ fontScale });
+    await this.launchApp({ fontScale });
     await this.waitForHome();
   }
 

@@ -1,7 +1,7 @@
 import { MIN_READER_AGE, type Option } from '../../domain/catalog';
 import { getChoicesKey, getWeights } from '../../domain/quiz';
 import type { Candidate, RecommendationRequest } from '../../domain/ranking';
-import { findReplacement, recommend } from '../../domain/recommend';
+import { findReplacement, recommendBooks } from '../../domain/recommend';
 import { selectQuote } from '../../domain/selectQuote';
 import type { LoadedCatalog } from '../storage/catalogCache';
 import { findCatalogRows } from '../storage/catalogReads';
@@ -64,7 +64,7 @@ export async function computeResult(
   };
   const request = await buildRequest(executor, header);
   const readBookIds = new Set([...request.readBookIds, ...shownBookIds]);
-  const candidates = recommend(await catalog.loadBookIndex(executor), { ...request, readBookIds });
+  const candidates = recommendBooks(await catalog.loadBookIndex(executor), { ...request, readBookIds });
   return { ...header, picks: await loadPicks(executor, catalog, header, candidates) };
 }
 

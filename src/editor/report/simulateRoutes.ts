@@ -10,7 +10,7 @@ import {
 import { hashString } from '../../domain/hash';
 import { getChoicesKey, getMatchedChoices, getRouteKey, getWeights, listPaths } from '../../domain/quiz';
 import type { PastResult, ReaderAge } from '../../domain/ranking';
-import { recommend } from '../../domain/recommend';
+import { recommendBooks } from '../../domain/recommend';
 import { selectQuote } from '../../domain/selectQuote';
 import { getChoice } from './choices';
 import { groupBy } from './groupBy';
@@ -84,7 +84,7 @@ export function simulateRoutes(catalog: Omit<Catalog, 'steps'>): SimulatedRoute[
     for (let attemptNumber = 1; attemptNumber <= attemptCount; attemptNumber++) {
       const resultId = String(hashString(`${routeKey}/${age}/${attemptNumber}`));
       const request = { resultId, routeKey, weights, age, readBookIds: new Set<string>(), history };
-      const bookIds = recommend(bookIndex, request).map(({ book }) => book.id);
+      const bookIds = recommendBooks(bookIndex, request).map(({ book }) => book.id);
       history.unshift({ routeKey, bookIds });
       attempts.push({
         age,
