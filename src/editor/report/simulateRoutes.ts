@@ -67,7 +67,7 @@ export function simulateRoutes(catalog: Omit<Catalog, 'steps'>): SimulatedRoute[
 
   function createShownBook(bookId: string, choices: Option[], weights: TagWeights): ShownBook {
     const book = booksById.get(bookId);
-    if (!book) throw new Error(`recommend returned unknown book id=${bookId}`);
+    if (!book) throw new Error(`recommendBooks returned unknown book id=${bookId}`);
     const quoteTags = selectQuote(quotesByBookId.get(bookId) ?? [], bookId, weights)?.tags ?? [];
     return {
       book,
