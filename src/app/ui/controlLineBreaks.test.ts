@@ -34,3 +34,9 @@ test('no visible character changes', () => {
     { seed: 1, numRuns: 500 },
   );
 });
+
+test('quotation marks do not change where a word is hyphenated', () => {
+  expect(controlLineBreaks('«достопримечательностям»', 10)).toBe(
+    `«${controlLineBreaks('достопримечательностям', 10)}»`,
+  );
+});
