@@ -16,7 +16,7 @@ describe('seeding', () => {
   beforeEach(async () => {
     database = await createTestDatabase({ seed: false });
   });
-  const seed = () => seedDatabase(database.url, createSyntheticStarterCatalog());
+  const seedCatalog = () => seedDatabase(database.url, createSyntheticStarterCatalog());
 
   test('there is no release before it', async () => {
     expect((await database.query('TABLE current_release')).rows).toEqual([]);
@@ -33,18 +33,18 @@ describe('seeding', () => {
   });
 
   test('happens once when two processes race', async () => {
-    expect((await Promise.all([seed(), seed()])).sort()).toEqual([false, true]);
+    expect((await Promise.all([seedCatalog(), seedCatalog()])).sort()).toEqual([false, true]);
   });
 
   test('does not refill a database that an editor emptied', async () => {
-    await seed();
+    await seedCatalog();
     await database.query('TRUNCATE tags, steps, options, books, quotes, routes CASCADE');
-    expect(await seed()).toBe(false);
+    expect(await seedCatalog()).toBe(false);
   });
 
   test("leaves an editor's unpublished work alone", async () => {
     await database.query("INSERT INTO books (author, title) VALUES ('А', 'Черновик')");
-    expect(await seed()).toBe(false);
+    expect(await seedCatalog()).toBe(false);
   });
 });
 
