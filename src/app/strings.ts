@@ -110,7 +110,6 @@ export const strings = {
       ['long', { title: 'Длинная', description: 'Хватит надолго' }],
     ]),
     formatAgeBand: (min: number, max: number) => (min >= max ? `${min}\u00A0лет` : `${min}–${max}\u00A0лет`),
-    formatCitation: (book: { title: string; author: string }) => `${book.author}, «${book.title}»`,
   },
   readingList: {
     emptyTitle: 'Пока ничего не сохранено',

@@ -27,6 +27,10 @@ export function getShortAnnotation(annotation: string): string {
   return fittingPrefixes.at(-1) ?? prefixes[0] ?? text;
 }
 
+export function formatBookName({ author, title }: { author: string; title: string }): string {
+  return `${author}, «${title}»`;
+}
+
 export function getSearchText(book: { title: string; author: string }): string {
   return normalizeText(`${book.title} ${book.author}`);
 }

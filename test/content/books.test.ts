@@ -1,5 +1,5 @@
-import { getAuthorKeys } from '../../src/domain/text';
-import { formatBookName, getMatchKey, isSameAuthor } from '../../src/editor/books/bookNames';
+import { formatBookName, getAuthorKeys } from '../../src/domain/text';
+import { getMatchKey, isSameAuthor } from '../../src/editor/books/bookNames';
 import { countAuthors } from '../../src/editor/report/coverage';
 import { readStarterCatalog } from '../../src/editor/starter/readStarterCatalog';
 import { readBookEntries } from '../../src/editor/starter/starterFiles';

@@ -1,4 +1,5 @@
 import type { Book } from '../../domain/catalog';
+import { formatBookName } from '../../domain/text';
 import type { Ports } from '../ports';
 import { strings } from '../strings';
 import type { Feedback } from './feedback';
@@ -20,6 +21,6 @@ export function createExternalActions(ports: Ports, feedback: Feedback) {
         strings.errors.callFailed,
       ),
     shareBook: (book: Book) =>
-      launchExternalApp(() => ports.shareText(strings.book.formatCitation(book)), strings.errors.shareFailed),
+      launchExternalApp(() => ports.shareText(formatBookName(book)), strings.errors.shareFailed),
   };
 }

@@ -1,4 +1,5 @@
 import { createStore } from 'zustand';
+import { sleep } from '../sleep';
 import { strings } from '../strings';
 
 const DOUBLE_TAP_INTERVAL_MS = 350;
@@ -37,7 +38,7 @@ export function createFeedback() {
 
   async function runWithInputLock(action: () => unknown): Promise<void> {
     store.setState({ isInputLocked: true });
-    const doubleTapInterval = new Promise<void>((resolve) => setTimeout(resolve, DOUBLE_TAP_INTERVAL_MS));
+    const doubleTapInterval = sleep(DOUBLE_TAP_INTERVAL_MS);
     try {
       await action();
     } catch {

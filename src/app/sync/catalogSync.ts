@@ -1,12 +1,12 @@
 import type { CatalogMeta } from '../../domain/catalog';
 import { RequestTimeoutError, type CatalogSource } from '../ports';
+import { sleep } from '../sleep';
 import type { CatalogCache } from '../storage/catalogCache';
 import { getActiveCatalog, type CatalogInfo } from '../storage/catalogReads';
 import { activateCatalog, deleteCatalog, listUnusedCatalogIds } from '../storage/catalogWrites';
 import { StorageError, type Database } from '../storage/database';
 import { updateWithdrawnBookCopies } from '../storage/withdrawnBooks';
 import { downloadCatalog, ReleaseChangedError } from './downloadCatalog';
-import { sleep } from './sleep';
 
 /** The delays span the second that server processes may take to agree on a new release. */
 const RETRY_DELAYS_MS = [0, 300, 1000];

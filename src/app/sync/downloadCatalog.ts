@@ -10,10 +10,10 @@ import {
 } from '../../domain/catalog';
 import { validateCompleteness, validateRow } from '../../domain/catalogSchema';
 import type { CatalogSource } from '../ports';
+import { sleep } from '../sleep';
 import type { CatalogInfo } from '../storage/catalogReads';
 import { createStagedCatalog, insertCatalogRows } from '../storage/catalogWrites';
 import type { Database } from '../storage/database';
-import { sleep } from './sleep';
 
 /** Validation yields the JavaScript thread after this long. */
 const TIME_SLICE_MS = 8;

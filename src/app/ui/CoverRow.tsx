@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { PICK_COUNT } from '../../domain/recommend';
+import { formatBookName } from '../../domain/text';
 import type { DisplayedBook } from '../storage/savedBooks';
-import { strings } from '../strings';
 import { BookCover } from './BookCover';
 import { useLargeText, useLayoutMetrics } from './layoutMetrics';
 import { Stack } from './Stack';
@@ -13,7 +13,7 @@ export function CoverRow({ picks }: { picks: DisplayedBook[] }) {
   const isLargeText = useLargeText();
   const { cardContentWidth } = useLayoutMetrics();
   const coverWidth = Math.floor((cardContentWidth - (PICK_COUNT - 1) * spacing.sm) / PICK_COUNT);
-  const citations = picks.map(({ book }) => strings.book.formatCitation(book));
+  const citations = picks.map(({ book }) => formatBookName(book));
   return (
     // A label alone does not exempt a native view from flattening, which would drop the label.
     <Stack gap="sm" role="img" aria-label={citations.join('. ')} collapsable={false}>

@@ -1,5 +1,6 @@
 import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
 import { isVerbatim, type Book, type Quote } from '../../domain/catalog';
+import { formatBookName } from '../../domain/text';
 import { formatQuotation } from '../format';
 import { strings } from '../strings';
 import { getCoverColors } from './cover/coverColors';
@@ -33,9 +34,7 @@ export function QuoteBlock({
         {isAuthorText ? formatQuotation(quote.text) : quote.text}
       </Text>
       {isAuthorText && (
-        <Text color={color}>
-          {[strings.book.formatCitation(book), quote.source].filter(Boolean).join('\n')}
-        </Text>
+        <Text color={color}>{[formatBookName(book), quote.source].filter(Boolean).join('\n')}</Text>
       )}
     </Stack>
   );

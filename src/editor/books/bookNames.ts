@@ -5,10 +5,6 @@ export interface BookName {
   title: string;
 }
 
-export function formatBookName({ author, title }: BookName): string {
-  return `${author}, «${title}»`;
-}
-
 export function splitWords(text: string): string[] {
   return normalizeText(text).match(/[\p{L}\p{N}]+/gu) ?? [];
 }

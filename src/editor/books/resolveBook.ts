@@ -1,6 +1,7 @@
 import type { ClientBase } from 'pg';
+import { formatBookName } from '../../domain/text';
 import { EditorError } from '../cli/EditorError';
-import { formatBookName, getMatchKey, isSameAuthor, type BookName } from './bookNames';
+import { getMatchKey, isSameAuthor, type BookName } from './bookNames';
 
 const MAX_SUGGESTION_COUNT = 10;
 

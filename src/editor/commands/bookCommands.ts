@@ -1,5 +1,5 @@
 import { InvalidArgumentError, type Command } from 'commander';
-import { formatBookName } from '../books/bookNames';
+import { formatBookName } from '../../domain/text';
 import { BOOK_ARGUMENT_HELP, resolveBook, type BookReference } from '../books/resolveBook';
 import { storeCover, MAX_IMAGE_MEGABYTES } from '../covers/storeCover';
 import { getDatabaseUrl, withTransaction } from '../database/connection';

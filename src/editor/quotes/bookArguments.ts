@@ -1,4 +1,5 @@
-import { formatBookName, getMatchKey } from '../books/bookNames';
+import { formatBookName } from '../../domain/text';
+import { getMatchKey } from '../books/bookNames';
 import { resolveBook, type BookReference } from '../books/resolveBook';
 import { EditorError } from '../cli/EditorError';
 import { withClient } from '../database/connection';

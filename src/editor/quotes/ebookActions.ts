@@ -1,4 +1,4 @@
-import { formatBookName } from '../books/bookNames';
+import { formatBookName } from '../../domain/text';
 import { EditorError } from '../cli/EditorError';
 import { getDatabaseUrl, withClient, withTransaction } from '../database/connection';
 import { checkEbookTitle, openBook, selectTags } from './bookArguments';

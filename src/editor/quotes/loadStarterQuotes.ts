@@ -1,6 +1,6 @@
 import type { ClientBase } from 'pg';
 import { MAX_QUOTE_LENGTH } from '../../domain/catalog';
-import { formatBookName } from '../books/bookNames';
+import { formatBookName } from '../../domain/text';
 import { describeError } from '../cli/describeError';
 import { withTransaction } from '../database/connection';
 import {

@@ -1,6 +1,6 @@
 import { READER_AGES } from '../../domain/catalog';
 import type { ReaderAge } from '../../domain/ranking';
-import { formatBookName } from '../books/bookNames';
+import { formatBookName } from '../../domain/text';
 import type { ProblemCoverage } from './coverage';
 import type { BookFrequency, UnshownBook } from './exposure';
 import { measureQuoteFit, measureStepFit } from './fit';

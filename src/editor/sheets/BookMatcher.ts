@@ -1,4 +1,5 @@
-import { filterByAuthor, formatBookName, getMatchKey, isSameAuthor, type BookName } from '../books/bookNames';
+import { formatBookName } from '../../domain/text';
+import { filterByAuthor, getMatchKey, isSameAuthor, type BookName } from '../books/bookNames';
 import { CellError } from './CellError';
 import type { EditableBook } from './editableBooks';
 

@@ -1,4 +1,4 @@
-import { formatBookName } from '../books/bookNames';
+import { formatBookName } from '../../domain/text';
 import type { CellChange } from './bookCells';
 import { formatExcerpt } from './excerpt';
 import type { ImportResult } from './importBooks';

@@ -1,5 +1,6 @@
 // A row appended to an export has no id and no fingerprint, even after an import has stored its book.
-import { formatBookName, getMatchKey, isSameAuthor } from '../books/bookNames';
+import { formatBookName } from '../../domain/text';
+import { getMatchKey, isSameAuthor } from '../books/bookNames';
 import type { CellChange } from './bookCells';
 import { FINGERPRINT_HEADER, TITLE_HEADER } from './columns';
 import type { EditableBook } from './editableBooks';
