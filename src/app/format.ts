@@ -1,22 +1,25 @@
-/** Hermes has no Intl.PluralRules. The forms are those for 1, 2 and 5: книга, книги, книг. */
+import dayjs from 'dayjs';
+import russianLocale from 'dayjs/locale/ru';
+import { ru as getPluralCategory } from 'make-plural/cardinals';
+
+// Nothing here uses Intl: Hermes has no Intl.PluralRules, and delegates dates to each system's own locale data.
+
+/** The forms are those for 1, 2 and 5: книга, книги, книг. */
 export function formatCount(count: number, [one, few, many]: [string, string, string]): string {
-  const lastDigit = count % 10;
-  const isTeen = count % 100 >= 11 && count % 100 <= 14;
-  let form = many;
-  if (!isTeen && lastDigit === 1) form = one;
-  if (!isTeen && lastDigit >= 2 && lastDigit <= 4) form = few;
+  const form = { one, few, many, other: few }[getPluralCategory(count)];
   return `${count}\u00A0${form}`;
 }
 
+export function formatBookCount(count: number): string {
+  return formatCount(count, ['книга', 'книги', 'книг']);
+}
+
 export function formatDate(isoTimestamp: string): string {
-  return new Date(isoTimestamp)
-    .toLocaleDateString('ru-RU', { day: 'numeric', month: 'long', year: 'numeric' })
-    .replace(/\sг\.$/, '');
+  return dayjs(isoTimestamp).locale(russianLocale).format('D MMMM YYYY');
 }
 
 export function formatDateTime(isoTimestamp: string): string {
-  const time = new Date(isoTimestamp).toLocaleTimeString('ru-RU', { hour: '2-digit', minute: '2-digit' });
-  return `${formatDate(isoTimestamp)}, ${time}`;
+  return `${formatDate(isoTimestamp)}, ${dayjs(isoTimestamp).format('HH:mm')}`;
 }
 
 /** Follows Russian typography: «» outside, „“ inside, and a final period after the closing mark. */

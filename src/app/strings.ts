@@ -1,173 +1,31 @@
-import type { ReaderAge } from '../domain/ranking';
-import { formatCount, formatDate } from './format';
-
-const MAX_SNACKBAR_TITLE_LENGTH = 24;
-
-const formatBookCount = (count: number) => formatCount(count, ['книга', 'книги', 'книг']);
+import { about } from './strings/about';
+import { age } from './strings/age';
+import { book } from './strings/book';
+import { common } from './strings/common';
+import { errors } from './strings/errors';
+import { helplines } from './strings/helplines';
+import { history } from './strings/history';
+import { home } from './strings/home';
+import { launch } from './strings/launch';
+import { quiz } from './strings/quiz';
+import { readingList } from './strings/readingList';
+import { result } from './strings/result';
+import { sync } from './strings/sync';
 
 export const strings = {
   appName: 'Три книги',
   tabs: { home: 'Главная', readingList: 'Мои книги', history: 'История' },
-  common: {
-    back: 'Назад',
-    cancel: 'Отмена',
-    undo: 'Вернуть',
-    retry: 'Повторить',
-    goHome: 'На главную',
-    findBook: 'Найти книгу',
-    closeDialog: 'Закрыть окно',
-  },
-  errors: {
-    writeFailed: 'Не получилось сохранить. Проверь, есть ли место на телефоне, и попробуй ещё раз',
-    quizFailed: 'Не получилось открыть тест. Попробуй ещё раз',
-    linkFailed: 'Не получилось открыть ссылку',
-    callFailed: 'Отсюда не получилось позвонить. Набери номер на любом телефоне',
-    shareFailed: 'Не получилось поделиться',
-    crashTitle: 'Что-то сломалось',
-    crashBody: 'Этот экран не открылся. Попробуй ещё раз или вернись на главную.',
-  },
-  launch: {
-    loading: 'Загружаем коллекцию книг',
-    downloadFailed: 'Подключись к интернету, чтобы загрузить коллекцию книг',
-    storageFailed:
-      'Не получилось открыть коллекцию. Освободи немного места на телефоне, а если не поможет — переустанови приложение',
-    hint: 'Это нужно один раз: дальше всё работает без\u00A0сети.',
-  },
-  sync: {
-    refresh: 'Обновить коллекцию',
-    refreshing: 'Обновляем…',
-    updated: 'Коллекция обновлена',
-    unchanged: 'У тебя самая свежая коллекция',
-    failed: 'Не удалось обновить коллекцию',
-  },
-  home: {
-    headline: 'Придумай героя — найди свою книгу',
-    intro: 'Четыре вопроса о нём, и у тебя три настоящие книги.',
-    lastResult: 'Последняя подборка',
-    formatSavedCount: (count: number) => (count === 0 ? 'Пока пусто' : formatBookCount(count)),
-  },
-  age: {
-    title: 'Возраст',
-    question: 'Сколько тебе лет?',
-    purpose: 'Так книги подойдут по возрасту.',
-    hint: 'Ответ останется на этом телефоне, а поменять его можно на главной. Взрослым открыты все книги.',
-    notSet: 'не выбран',
-    formatAge: (age: ReaderAge) => (age === 'adult' ? '18 и старше' : `${age}\u00A0лет`),
-  },
-  quiz: {
-    close: 'Выйти из теста',
-    quitTitle: 'Выйти из теста?',
-    quitBody: 'Ответы не сохранятся.',
-    quit: 'Выйти',
-    stay: 'Остаться',
-    noOptions: 'Здесь пока нет вариантов. Вернись на шаг назад и выбери другой.',
-    formatProgress: (stepNumber: number, stepCount: number) => `Шаг ${stepNumber} из ${stepCount}`,
-  },
-  result: {
-    titleByPickCount: [
-      'Пока ничего не нашлось',
-      'Книга для тебя',
-      'Две книги для тебя',
-      'Три книги для тебя',
-    ],
-    why: 'Почему эта книга',
-    details: 'Подробнее',
-    alreadyRead: 'Уже прочитано',
-    comingSoon: 'Скоро здесь будет больше книг',
-    comingSoonHint: 'А пока пройди тест с другими ответами.',
-    more: 'Ещё три книги',
-    takeAgain: 'Пройти заново',
-    forget: 'Забыть',
-    forgetLabel: 'Забыть эту подборку',
-    forgotten: 'Эти ответы стёрты',
-    missing: 'Этой подборки больше нет',
-    formatMarkedRead: (title: string) =>
-      title.length > MAX_SNACKBAR_TITLE_LENGTH ? 'Книга — в прочитанных' : `«${title}» — в прочитанных`,
-  },
-  book: {
-    save: 'Сохранить',
-    saved: 'Сохранено',
-    savedHint: 'Убирает книгу из списка',
-    remove: 'Убрать из списка',
-    withdrawn: 'Больше нет в коллекции',
-    retelling: 'Мысль книги — своими словами',
-    about: 'О чём книга',
-    age: 'Наш совет по возрасту',
-    contentNotes: 'Трудные темы',
-    contentNotesHint: 'Могут раскрыть сюжет',
-    whereToFind: 'Где найти',
-    readFree: 'Читать бесплатно',
-    russianLibrary: 'В библиотеке в России',
-    russianLibraryHint: 'Национальная электронная библиотека',
-    foreignLibrary: 'В библиотеке за рубежом',
-    foreignLibraryHint: 'Каталог WorldCat',
-    shop: 'Купить или найти в магазине',
-    linksHint: 'Ссылки откроются в браузере.',
-    share: 'Поделиться',
-    lengths: new Map([
-      ['short', { title: 'Короткая', description: 'На вечер или два' }],
-      ['medium', { title: 'Средней длины', description: 'Примерно на неделю' }],
-      ['long', { title: 'Длинная', description: 'Хватит надолго' }],
-    ]),
-    formatAgeBand: (min: number, max: number) => (min >= max ? `${min}\u00A0лет` : `${min}–${max}\u00A0лет`),
-  },
-  readingList: {
-    emptyTitle: 'Пока ничего не сохранено',
-    emptyBody: 'Пройди тест и получи три книги.',
-    filter: 'Какие книги показать',
-    all: 'Все',
-    statuses: { to_read: 'В планах', read: 'Прочитано' },
-    search: 'Название или автор',
-    shortSearchPlaceholder: 'Поиск',
-    clearSearch: 'Очистить поиск',
-    noMatchesTitle: 'Таких книг в списке нет',
-    noMatchesBody: 'Попробуй другой запрос или фильтр.',
-    showAll: 'Показать все',
-    markRead: 'В прочитанные',
-    removed: 'Книга убрана из списка',
-  },
-  history: {
-    hint: 'Прошлые подборки',
-    emptyTitle: 'Подборок пока нет',
-    emptyBody: 'Пройди тест, и к его книгам можно будет вернуться отсюда.',
-    delete: 'Удалить',
-    deleted: 'Подборка удалена',
-    clear: 'Очистить историю',
-    clearTitle: 'Очистить историю?',
-    clearBody: 'Все подборки исчезнут. Сохранённые книги останутся.',
-    clearConfirm: 'Очистить',
-    cleared: 'История очищена',
-  },
-  helplines: {
-    title: 'Если сейчас трудно',
-    body: 'С этим не нужно справляться в одиночку. Расскажи взрослому, которому ты доверяешь, или позвони: там выслушают.',
-    callHint: 'Набирает номер',
-    note: 'В некоторых регионах линия работает не круглосуточно.',
-    numbers: [
-      { number: '8-800-2000-122', description: 'Детский телефон доверия в России: бесплатно и анонимно' },
-      { number: '124', description: 'Он же, с мобильного' },
-      { number: '116 111', description: 'В большинстве стран Евросоюза' },
-      { number: '112', description: 'Если опасность прямо сейчас' },
-    ],
-  },
-  about: {
-    title: 'О приложении',
-    selectionTitle: 'Как выбираются книги',
-    selectionBody:
-      'У каждой книги есть метки: какой в ней герой, где всё происходит, с чем он сталкивается и к чему приходит. Мы сравниваем их с твоими ответами, и больше всего весит проблема. В подборку попадают книги разных авторов, подходящие по возрасту. Прочитанные и недавно показанные уступают место новым. Рекламы здесь нет.',
-    privacyTitle: 'Что и где хранится',
-    privacyBody:
-      'Возраст, подборки с ответами и список книг хранятся только на этом телефоне и не попадают в облачные копии. Аккаунта и слежки нет: с нашего сервера скачиваются только коллекция и обложки показанных книг, и он не записывает, кто и что скачал. Если удалить приложение, исчезнет и всё остальное.',
-    collectionTitle: 'Кто составил коллекцию',
-    collectionBody:
-      'Книги настоящие. Описания, пересказы и метки начальной коллекции составила нейросеть, поэтому в них возможны ошибки. Слова в кавычках взяты из самих книг. Возраст — наш совет, а не официальная маркировка.',
-    erase: 'Стереть все мои данные',
-    eraseTitle: 'Стереть все данные?',
-    eraseBody: 'Исчезнут возраст, история и список книг. Вернуть их будет нельзя.',
-    eraseConfirm: 'Стереть',
-    erased: 'Все твои данные стёрты',
-    formatReviewedCount: (reviewedCount: number, bookCount: number) =>
-      `Всего ${formatBookCount(bookCount)}. Из них проверено человеком: ${reviewedCount}.`,
-    formatCatalogDate: (isoTimestamp: string) => `Коллекция обновлена ${formatDate(isoTimestamp)} года.`,
-  },
+  about,
+  age,
+  book,
+  common,
+  errors,
+  helplines,
+  history,
+  home,
+  launch,
+  quiz,
+  readingList,
+  result,
+  sync,
 } as const;

@@ -1,0 +1,9 @@
+export const quiz = {
+  close: 'Выйти из теста',
+  quitTitle: 'Выйти из теста?',
+  quitBody: 'Ответы не сохранятся.',
+  quit: 'Выйти',
+  stay: 'Остаться',
+  noOptions: 'Здесь пока нет вариантов. Вернись на шаг назад и выбери другой.',
+  formatProgress: (stepNumber: number, stepCount: number) => `Шаг ${stepNumber} из ${stepCount}`,
+} as const;

@@ -1,0 +1,18 @@
+const MAX_SNACKBAR_TITLE_LENGTH = 24;
+
+export const result = {
+  titleByPickCount: ['Пока ничего не нашлось', 'Книга для тебя', 'Две книги для тебя', 'Три книги для тебя'],
+  why: 'Почему эта книга',
+  details: 'Подробнее',
+  alreadyRead: 'Уже прочитано',
+  comingSoon: 'Скоро здесь будет больше книг',
+  comingSoonHint: 'А пока пройди тест с другими ответами.',
+  more: 'Ещё три книги',
+  takeAgain: 'Пройти заново',
+  forget: 'Забыть',
+  forgetLabel: 'Забыть эту подборку',
+  forgotten: 'Эти ответы стёрты',
+  missing: 'Этой подборки больше нет',
+  formatMarkedRead: (title: string) =>
+    title.length > MAX_SNACKBAR_TITLE_LENGTH ? 'Книга — в прочитанных' : `«${title}» — в прочитанных`,
+} as const;
