@@ -4,6 +4,7 @@ import { createApp } from '../../src/app/createApp';
 import { createHttpCatalogSource } from '../../src/app/sync/httpCatalogSource';
 import { createFixtureCatalogSource, type CatalogFixture } from '../fixture/fixtureCatalogSource';
 import { connectBrowserBack } from './browserBack';
+import { addBrowserSemantics } from './browserSemantics';
 import { emulateFontScale } from './fontScale';
 import { ignoreClicksAfterDrag } from './mouseDrag';
 import { createPreviewNavigator } from './previewNavigator';
@@ -31,9 +32,10 @@ function startPreview(): void {
     // Desktop browsers may have no share sheet.
     shareText: (text) =>
       typeof navigator.share === 'function' ? navigator.share({ text }) : navigator.clipboard.writeText(text),
-    getFontScale: () => fontScale,
+    writeLog: (entry) => console.warn(entry),
   });
   if (fontScale !== 1) emulateFontScale(fontScale);
+  addBrowserSemantics();
   ignoreClicksAfterDrag();
   connectBrowserBack(app, appNavigator, store);
   root.render(<PreviewShell app={app} navigator={appNavigator} store={store} />);

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { PaperProvider } from 'react-native-paper';
-import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { AppContext } from './appContext';
 import type { App } from './createApp';
 import { ScreenErrorBoundary } from './screens/ScreenErrorBoundary';
@@ -17,7 +17,8 @@ export function AppProviders({ app, children }: { app: App; children: ReactNode 
     <AppContext value={app}>
       <QueryClientProvider client={app.queryClient}>
         <GestureHandlerRootView>
-          <SafeAreaProvider>
+          {/* Without initial metrics, the provider renders nothing until native code has measured it. */}
+          <SafeAreaProvider initialMetrics={initialWindowMetrics}>
             <PaperProvider theme={theme}>
               <LayoutMetricsProvider>
                 <ScreenErrorBoundary>{children}</ScreenErrorBoundary>

@@ -17,7 +17,7 @@ export function createApp(ports: Ports) {
   return {
     start: launch.startApp,
     serverUrl: ports.serverUrl,
-    getFontScale: ports.getFontScale,
+    logError: services.logError,
     queryClient,
     queries,
     feedback,

@@ -56,5 +56,6 @@ export interface Ports {
   navigator: Navigator;
   openUrl: (url: string) => Promise<unknown>;
   shareText: (text: string) => Promise<unknown>;
-  getFontScale: () => number;
+  /** Appends an entry to the log on the device. */
+  writeLog: (entry: string) => void;
 }

@@ -1,7 +1,8 @@
 import { openAsync } from '@op-engineering/op-sqlite';
-import { Linking, PixelRatio, Share } from 'react-native';
+import { Share } from 'react-native';
 import type { Ports } from '../app/ports';
 import { createHttpCatalogSource } from '../app/sync/httpCatalogSource';
+import { openUrl } from './openUrl';
 
 // Inlined by babel.config.js, which requires an https value for a release bundle.
 declare const process: { env: { SERVER_URL?: string } };
@@ -13,7 +14,7 @@ export const devicePorts: Omit<Ports, 'navigator'> = {
   catalogSource: createHttpCatalogSource(serverUrl),
   // AppDelegate.swift and data_extraction_rules.xml exclude this location from backups.
   openDatabase: () => openAsync({ name: 'tri-knigi.sqlite', location: 'NoBackup' }),
-  openUrl: (url) => Linking.openURL(url),
+  openUrl,
   shareText: (text) => Share.share({ message: text }),
-  getFontScale: () => PixelRatio.getFontScale(),
+  writeLog: (entry) => console.error(entry),
 };

@@ -28,6 +28,7 @@ export function createTestApp() {
   });
   const openDatabase = async () => createSqlConnection(sqlite);
   const database = createDatabase(openDatabase);
+  const writeLog = jest.fn();
   const app = createApp({
     catalogSource,
     serverUrl: '',
@@ -35,7 +36,7 @@ export function createTestApp() {
     navigator,
     openUrl: jest.fn(),
     shareText: jest.fn(),
-    getFontScale: () => 1,
+    writeLog,
   });
 
   async function runAndSettle(action: () => void) {
@@ -61,6 +62,7 @@ export function createTestApp() {
     server,
     catalogSource,
     navigator,
+    writeLog,
     runAndSettle,
     chooseOptions,
     takeQuiz,

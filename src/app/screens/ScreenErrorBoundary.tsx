@@ -1,15 +1,16 @@
-import { Component, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
+import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { Button } from '../ui/Button';
 import { EmptyState } from '../ui/EmptyState';
 import { CenteredScreen } from './CenteredScreen';
 
-function CrashScreen({ onReset }: { onReset: () => void }) {
+function CrashScreen({ resetErrorBoundary }: FallbackProps) {
   const app = useApp();
   const retryScreen = () => {
     void app.queryClient.resetQueries();
-    onReset();
+    resetErrorBoundary();
   };
   const restartApp = () => {
     retryScreen();
@@ -31,18 +32,11 @@ function CrashScreen({ onReset }: { onReset: () => void }) {
 }
 
 /** Catches render errors and failed reads. */
-export class ScreenErrorBoundary extends Component<{ children: ReactNode }, { hasError: boolean }> {
-  override state = { hasError: false };
-
-  static getDerivedStateFromError() {
-    return { hasError: true };
-  }
-
-  override render() {
-    return this.state.hasError ? (
-      <CrashScreen onReset={() => this.setState({ hasError: false })} />
-    ) : (
-      this.props.children
-    );
-  }
+export function ScreenErrorBoundary({ children }: { children: ReactNode }) {
+  const { logError } = useApp();
+  return (
+    <ErrorBoundary FallbackComponent={CrashScreen} onError={(error) => logError('Screen failed', error)}>
+      {children}
+    </ErrorBoundary>
+  );
 }

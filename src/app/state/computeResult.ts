@@ -1,3 +1,4 @@
+import { v4 as createUuid } from '@lukeed/uuid';
 import { MIN_READER_AGE, type Option } from '../../domain/catalog';
 import { getChoicesKey, getWeights } from '../../domain/quiz';
 import type { Candidate, RecommendationRequest } from '../../domain/ranking';
@@ -11,13 +12,6 @@ import { getReaderAge } from '../storage/readerData';
 import { getReadBookIds } from '../storage/savedBooks';
 
 type ResultHeader = Omit<QuizResult, 'picks'>;
-
-// Hermes has no Web Crypto. The id only seeds tie-breaking and never leaves the device.
-function createResultId(): string {
-  return 'xxxxxxxx-xxxx-4xxx-8xxx-xxxxxxxxxxxx'.replace(/x/g, () =>
-    Math.floor(Math.random() * 16).toString(16),
-  );
-}
 
 async function buildRequest(executor: SqlExecutor, result: ResultHeader): Promise<RecommendationRequest> {
   return {
@@ -56,7 +50,8 @@ export async function computeResult(
 ): Promise<QuizResult> {
   const [route] = await findCatalogRows(executor, 'routes', [getChoicesKey(choices)], catalog.id);
   const header: ResultHeader = {
-    id: createResultId(),
+    // Not cryptographic, since Hermes has no Web Crypto. The id only seeds tie-breaking.
+    id: createUuid(),
     createdAt: new Date().toISOString(),
     choices,
     routeId: route?.id ?? null,

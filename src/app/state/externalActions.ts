@@ -6,21 +6,29 @@ import type { Feedback } from './feedback';
 
 /** Hands a link, a phone number or a book's name to another app. */
 export function createExternalActions(ports: Ports, feedback: Feedback) {
-  // The promise is not awaited: it may stay pending while the other app is open, and would hold the input lock.
-  function launchExternalApp(launch: () => Promise<unknown>, errorMessage: string): void {
+  // The promise is not awaited: it may stay pending while the other app is open.
+  function launchExternalApp(launch: () => Promise<unknown>, onError: (error: unknown) => void): void {
     feedback.runAction(() => {
-      launch().catch(() => feedback.showSnackbar(errorMessage));
+      launch().catch(onError);
     });
   }
 
   return {
-    openLink: (url: string) => launchExternalApp(() => ports.openUrl(url), strings.errors.linkFailed),
+    openLink: (url: string) =>
+      launchExternalApp(
+        () => ports.openUrl(url),
+        (error) => feedback.reportFailure(error, strings.errors.linkFailed),
+      ),
     callNumber: (phoneNumber: string) =>
       launchExternalApp(
         () => ports.openUrl(`tel:${phoneNumber.replace(/\D/g, '')}`),
-        strings.errors.callFailed,
+        // Not logged: even a redacted entry would show that the reader tried to call a helpline.
+        () => feedback.showSnackbar(strings.errors.callFailed),
       ),
     shareBook: (book: Book) =>
-      launchExternalApp(() => ports.shareText(formatBookName(book)), strings.errors.shareFailed),
+      launchExternalApp(
+        () => ports.shareText(formatBookName(book)),
+        (error) => feedback.reportFailure(error, strings.errors.shareFailed),
+      ),
   };
 }

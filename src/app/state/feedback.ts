@@ -1,5 +1,7 @@
 import { createStore } from 'zustand';
+import type { LogError } from '../log';
 import { sleep } from '../sleep';
+import { StorageError } from '../storage/StorageError';
 import { strings } from '../strings';
 
 const DOUBLE_TAP_INTERVAL_MS = 350;
@@ -13,7 +15,12 @@ interface FeedbackState {
 
 export type Feedback = ReturnType<typeof createFeedback>;
 
-export function createFeedback() {
+function describeFailure(error: unknown): string {
+  if (!(error instanceof StorageError)) return strings.errors.actionFailed;
+  return error.reason === 'full' ? strings.errors.storageFull : strings.errors.writeFailed;
+}
+
+export function createFeedback(logError: LogError) {
   const store = createStore<FeedbackState>(() => ({ snackbar: null, isInputLocked: false }));
   let snackbarTimer: ReturnType<typeof setTimeout> | undefined;
 
@@ -30,10 +37,18 @@ export function createFeedback() {
         runAction(async () => {
           hideSnackbar();
           // A failed undo is offered again, because the closure holds the only copy of the deleted rows.
-          await revertChange().catch(() => showSnackbar(strings.errors.writeFailed, revertChange));
+          await revertChange().catch((error: unknown) => {
+            logError('Undo failed', error);
+            showSnackbar(describeFailure(error), revertChange);
+          });
         }));
     store.setState({ snackbar: { message, undo } });
     snackbarTimer = setTimeout(hideSnackbar, undo ? UNDO_SNACKBAR_DURATION_MS : SNACKBAR_DURATION_MS);
+  }
+
+  function reportFailure(error: unknown, message = describeFailure(error)): void {
+    logError('Action failed', error);
+    showSnackbar(message);
   }
 
   async function runWithInputLock(action: () => unknown): Promise<void> {
@@ -41,8 +56,8 @@ export function createFeedback() {
     const doubleTapInterval = sleep(DOUBLE_TAP_INTERVAL_MS);
     try {
       await action();
-    } catch {
-      showSnackbar(strings.errors.writeFailed);
+    } catch (error) {
+      reportFailure(error);
     }
     await doubleTapInterval;
     store.setState({ isInputLocked: false });
@@ -56,5 +71,5 @@ export function createFeedback() {
     if (!store.getState().isInputLocked) void runWithInputLock(action);
   }
 
-  return { store, showSnackbar, hideSnackbar, runAction };
+  return { store, showSnackbar, hideSnackbar, reportFailure, runAction };
 }

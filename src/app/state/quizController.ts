@@ -78,7 +78,9 @@ export function createQuizController(services: Services) {
     store,
     goBack,
     startQuiz: () =>
-      feedback.runAction(() => openQuiz().catch(() => feedback.showSnackbar(strings.errors.quizFailed))),
+      feedback.runAction(() =>
+        openQuiz().catch((error: unknown) => feedback.reportFailure(error, strings.errors.quizFailed)),
+      ),
     chooseOption: (option: Option) => feedback.runAction(() => submitChoice(option)),
     chooseAge: (age: ReaderAge) =>
       feedback.runAction(async () => {

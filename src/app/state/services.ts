@@ -1,4 +1,5 @@
 import { QueryClient } from '@tanstack/react-query';
+import { createErrorLogger } from '../log';
 import type { Ports } from '../ports';
 import { createCatalogCache } from '../storage/catalogCache';
 import { createDatabase, type SqlExecutor } from '../storage/database';
@@ -10,6 +11,7 @@ export type Services = ReturnType<typeof createServices>;
 
 /** Creates what the actions share. */
 export function createServices(ports: Ports) {
+  const logError = createErrorLogger(ports.writeLog);
   const database = createDatabase(ports.openDatabase);
   const catalogCache = createCatalogCache(database);
   // Queries read only the device database, so they never expire and never wait for a network.
@@ -49,7 +51,8 @@ export function createServices(ports: Ports) {
     catalogCache,
     queryClient,
     queries: createQueries(database),
-    feedback: createFeedback(),
+    logError,
+    feedback: createFeedback(logError),
     syncCatalog: createCatalogSync(ports.catalogSource, database, catalogCache),
     refreshQueries,
     commitChange,

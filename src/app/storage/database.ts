@@ -1,5 +1,7 @@
+import PQueue from 'p-queue';
 import type { SqlConnection, SqlValue } from '../ports';
 import { migrations } from './migrations';
+import { StorageError } from './StorageError';
 
 export interface SqlExecutor {
   query: <Row = never>(sql: string, params?: SqlValue[]) => Promise<Row[]>;
@@ -10,10 +12,8 @@ export interface Database extends SqlExecutor {
   runTransaction: <Result>(work: (transaction: SqlExecutor) => Promise<Result>) => Promise<Result>;
 }
 
-export class StorageError extends Error {
-  constructor(originalError: unknown) {
-    super(`Device database operation failed: ${String(originalError)}`);
-  }
+function throwStorageError(cause: unknown): never {
+  throw new StorageError(cause);
 }
 
 async function runInTransaction<Result>(
@@ -38,7 +38,9 @@ async function applyMigrations(executor: SqlExecutor): Promise<void> {
   );
   const storedVersion = row?.user_version ?? 0;
   if (storedVersion > migrations.length) {
-    throw new Error(`user_version=${storedVersion} exceeds the latest migration (${migrations.length})`);
+    throw new StorageError(
+      `user_version=${storedVersion} exceeds the latest migration (${migrations.length})`,
+    );
   }
   if (storedVersion === migrations.length) return;
   await runInTransaction(executor, async (transaction) => {
@@ -50,7 +52,7 @@ async function applyMigrations(executor: SqlExecutor): Promise<void> {
 async function initializeConnection(connection: SqlConnection): Promise<SqlExecutor> {
   const executor: SqlExecutor = {
     query: async <Row>(sql: string, params?: SqlValue[]) =>
-      (await connection.execute(sql, params)).rows as Row[],
+      (await connection.execute(sql, params).catch(throwStorageError)).rows as Row[],
   };
   await executor.query('PRAGMA foreign_keys = ON');
   // Overwrites deleted rows, so that a forgotten result cannot be recovered from the file.
@@ -66,20 +68,14 @@ async function initializeConnection(connection: SqlConnection): Promise<SqlExecu
 export function createDatabase(openConnection: () => Promise<SqlConnection>): Database {
   let connection: SqlConnection | undefined;
   let executor: SqlExecutor | undefined;
-  let queueTail: Promise<unknown> = Promise.resolve();
+  const queue = new PQueue({ concurrency: 1 });
 
   function enqueueTask<Result>(task: (executor: SqlExecutor) => Promise<Result>): Promise<Result> {
-    const result = queueTail.then(async () => {
-      try {
-        connection ??= await openConnection();
-        executor ??= await initializeConnection(connection);
-        return await task(executor);
-      } catch (error) {
-        throw new StorageError(error);
-      }
+    return queue.add(async () => {
+      connection ??= await openConnection().catch(throwStorageError);
+      executor ??= await initializeConnection(connection);
+      return task(executor);
     });
-    queueTail = result.catch(() => undefined);
-    return result;
   }
 
   return {

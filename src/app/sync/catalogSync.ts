@@ -4,7 +4,8 @@ import { sleep } from '../sleep';
 import type { CatalogCache } from '../storage/catalogCache';
 import { getActiveCatalog, type CatalogInfo } from '../storage/catalogReads';
 import { activateCatalog, deleteCatalog, listUnusedCatalogIds } from '../storage/catalogWrites';
-import { StorageError, type Database } from '../storage/database';
+import type { Database } from '../storage/database';
+import { StorageError } from '../storage/StorageError';
 import { updateWithdrawnBookCopies } from '../storage/withdrawnBooks';
 import { downloadCatalog, ReleaseChangedError } from './downloadCatalog';
 

@@ -52,7 +52,7 @@ export function ConfirmDialog({
         overlayAccessibilityLabel={strings.common.closeDialog}
         contentContainerStyle={[styles.dialog, { maxHeight, backgroundColor: colors.surface }]}
       >
-        <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
+        <ScrollView contentContainerStyle={styles.content}>
           <Heading level={2}>{title}</Heading>
           <Text>{body}</Text>
         </ScrollView>

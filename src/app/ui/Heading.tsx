@@ -9,5 +9,5 @@ const MAX_FULL_SIZE_LENGTH = 40;
 export function Heading({ level, ...props }: TextProps & { level: 1 | 2 }) {
   const isCompact = useLargeText() || props.children.length > MAX_FULL_SIZE_LENGTH;
   const variants = isCompact ? COMPACT_VARIANT_BY_LEVEL : VARIANT_BY_LEVEL;
-  return <Text role="heading" aria-level={level} variant={variants[level]} {...props} />;
+  return <Text role="heading" variant={variants[level]} {...props} />;
 }

@@ -1,6 +1,7 @@
 import { Children, Fragment, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Divider, TouchableRipple, useTheme } from 'react-native-paper';
+import { getExpandableProps } from './accessibilityProps';
 import { Card } from './Card';
 import { Icon } from './Icon';
 import type { IconName } from './iconPaths';
@@ -60,7 +61,7 @@ export function LinkRow({ onPress, accessibilityHint, isExpanded, ...contentProp
     <TouchableRipple
       role="button"
       accessibilityHint={accessibilityHint}
-      aria-expanded={isExpanded}
+      {...(isExpanded !== undefined && getExpandableProps(isExpanded))}
       onPress={onPress}
     >
       <RowContent trailingIcon="chevronRight" {...contentProps} />

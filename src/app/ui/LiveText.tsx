@@ -8,7 +8,7 @@ export function LiveText({ children, ...props }: TextProps) {
     if (Platform.OS === 'ios') AccessibilityInfo.announceForAccessibility(children);
   }, [children]);
   return (
-    <Text aria-live="polite" {...props}>
+    <Text accessibilityLiveRegion="polite" {...props}>
       {children}
     </Text>
   );

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { TouchableRipple, useTheme } from 'react-native-paper';
+import { getCheckableProps } from './accessibilityProps';
 import { Icon } from './Icon';
 import { getPressedColor } from './theme';
 import { radii, spacing } from './tokens';
@@ -24,8 +25,7 @@ export function RadioCard({ isChecked, onPress, style, renderContent }: RadioCar
     : { backgroundColor: colors.surface, borderColor: colors.outlineVariant };
   return (
     <TouchableRipple
-      role="radio"
-      aria-checked={isChecked}
+      {...getCheckableProps('radio', isChecked)}
       borderless
       rippleColor={getPressedColor(textColor ?? colors.primary)}
       onPress={onPress}

@@ -31,13 +31,7 @@ export function SnackbarHost() {
       wrapperStyle={styles.wrapper}
     >
       <Stack gap="sm" style={!isLargeText && styles.row}>
-        {isLargeText ? (
-          <ScrollView tabIndex={0} style={styles.messageScroller}>
-            {message}
-          </ScrollView>
-        ) : (
-          message
-        )}
+        {isLargeText ? <ScrollView style={styles.messageScroller}>{message}</ScrollView> : message}
         {snackbar.undo && <Button mode="accent" label={strings.common.undo} onPress={snackbar.undo} />}
       </Stack>
     </Snackbar>

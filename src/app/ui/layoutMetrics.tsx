@@ -1,7 +1,6 @@
 import { createContext, useContext, useMemo, type ReactNode } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { useSafeAreaFrame, useSafeAreaInsets } from 'react-native-safe-area-context';
-import { useApp } from '../appContext';
 import { MAX_CONTENT_WIDTH, spacing } from './tokens';
 
 /** The screen's margin, a card's border and its padding, on both sides. */
@@ -18,9 +17,7 @@ interface LayoutMetrics {
 const LayoutMetricsContext = createContext<LayoutMetrics | null>(null);
 
 export function LayoutMetricsProvider({ children }: { children: ReactNode }) {
-  // Re-renders when the system font scale changes.
-  useWindowDimensions();
-  const fontScale = useApp().getFontScale();
+  const { fontScale } = useWindowDimensions();
   const { left, right } = useSafeAreaInsets();
   const cardContentWidth = Math.min(useSafeAreaFrame().width - left - right, MAX_CONTENT_WIDTH) - CARD_INSETS;
   const metrics = useMemo(() => ({ cardContentWidth, fontScale }), [cardContentWidth, fontScale]);

@@ -45,7 +45,6 @@ function RefreshableContent({ children }: { children: ReactNode }) {
       <Button
         icon="refresh"
         label={isRefreshing ? strings.sync.refreshing : strings.sync.refresh}
-        aria-busy={isRefreshing}
         onPress={launch.refreshCatalog}
       />
     </ScrollContent>

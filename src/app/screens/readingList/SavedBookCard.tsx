@@ -4,6 +4,7 @@ import { Divider, TouchableRipple, useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
 import type { SavedBook } from '../../storage/savedBooks';
 import { strings } from '../../strings';
+import { getCheckableProps } from '../../ui/accessibilityProps';
 import { arePropsDeepEqual } from '../../ui/arePropsDeepEqual';
 import { BookSummary } from '../../ui/BookSummary';
 import { Button, IconButton } from '../../ui/Button';
@@ -38,8 +39,7 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
         <Divider horizontalInset />
         <WrappingRow gap="xs" style={styles.actions}>
           <Button
-            role="checkbox"
-            aria-checked={isRead}
+            {...getCheckableProps('checkbox', isRead)}
             mode={isRead ? 'success' : 'text'}
             icon={isRead ? 'checkedCircle' : 'circle'}
             label={isRead ? strings.readingList.statuses.read : strings.readingList.markRead}

@@ -1,5 +1,6 @@
 import type { ReadingStatus } from '../../storage/savedBooks';
 import { strings } from '../../strings';
+import { getCheckableProps } from '../../ui/accessibilityProps';
 import { Button } from '../../ui/Button';
 import { WrappingRow } from '../../ui/Stack';
 
@@ -16,8 +17,7 @@ export function StatusFilter({ value, onChange }: StatusFilterProps) {
       {STATUSES.map((status) => (
         <Button
           key={status ?? 'all'}
-          role="radio"
-          aria-checked={status === value}
+          {...getCheckableProps('radio', status === value)}
           mode={status === value ? 'filled' : 'tonal'}
           label={status ? strings.readingList.statuses[status] : strings.readingList.all}
           onPress={() => onChange(status)}

@@ -27,7 +27,7 @@ export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultP
   return (
     <Card role="article" isPadded={false}>
       {/* A shortcut for touch. Screen readers and keyboards reach the text and the Details button. */}
-      <TouchableRipple accessible={false} tabIndex={-1} onPress={openBook}>
+      <TouchableRipple accessible={false} focusable={false} onPress={openBook}>
         <Stack gap="md" style={styles.summary}>
           <MediaRow media={<BookCover book={book} width={MAX_MEDIA_WIDTH} />}>
             <Heading level={2}>{book.title}</Heading>

@@ -1,0 +1,27 @@
+/** A screen's first heading is its title. Phones have no heading levels. */
+function setHeadingLevels(): void {
+  for (const heading of document.querySelectorAll('h1')) {
+    const level = heading.closest('.screen')?.querySelector('h1') === heading ? '1' : '2';
+    if (heading.ariaLevel !== level) heading.ariaLevel = level;
+  }
+}
+
+function setTabOrder(): void {
+  // The keyboard must reach a dialog's or a snackbar's text to scroll it.
+  for (const text of document.querySelectorAll('[aria-modal] h1, [role="alert"]')) {
+    const scroller = text.parentElement?.parentElement;
+    if (scroller && getComputedStyle(scroller).overflowY === 'auto') scroller.tabIndex = 0;
+  }
+  // react-native-web's Pressable ignores focusable={false}, which marks a card's shortcut for touch.
+  for (const shortcut of document.querySelectorAll<HTMLElement>('article div[tabindex="0"]:not([role])')) {
+    shortcut.tabIndex = -1;
+  }
+}
+
+/** Adds the accessibility attributes that only a browser has, so that the app's screens need none of them. */
+export function addBrowserSemantics(): void {
+  new MutationObserver(() => {
+    setHeadingLevels();
+    setTabOrder();
+  }).observe(document.body, { childList: true, subtree: true });
+}

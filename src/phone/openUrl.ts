@@ -1,0 +1,12 @@
+import { Linking, Platform } from 'react-native';
+
+export async function openUrl(url: string): Promise<void> {
+  try {
+    await Linking.openURL(url);
+  } catch (error) {
+    // iOS reports a cancelled call prompt as a failure. It is a real one only on a device that cannot call.
+    const isCancelledCall =
+      Platform.OS === 'ios' && url.startsWith('tel:') && (await Linking.canOpenURL(url));
+    if (!isCancelledCall) throw error;
+  }
+}
