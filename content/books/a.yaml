@@ -6,15 +6,12 @@
   genre: humour
   age: [11, 17]
   length: medium
-  heroes: [joker, adventurer]
-  situations: [family_home, summer_holidays]
-  endings: [laughs_it_off, finds_friends]
-  topics: [grandparents]
-  content_notes: [телесные наказания]
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, family_home, summer_holidays, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Если Нарка и Манюня притихли, значит, скоро в армянском городке Берд что-нибудь рухнет, загорится или окажется выбрито наголо. Подруги никогда не замышляют дурного — просто идеи у них такие. А расплата неизбежна, потому что у Манюни есть Ба: грозная Роза Иосифовна, с которой не рискует спорить ни один взрослый. Советское детство с дефицитом, роднёй, горами и умопомрачительной едой описано так, что читать в тихом месте не получится.
-  problems:
+  retellings:
     comic_trouble: >-
       Любая катастрофа, от вшей до гнева Ба, со временем становится любимой семейной историей. Особенно если кричат на тебя те же люди, которые потом кормят пирогом.
     friendship: >-
@@ -28,15 +25,12 @@
   genre: fantasy
   age: [11, 15]
   length: short
-  heroes: [dreamer]
-  situations: [big_passion, magic_nearby]
-  endings: [finds_path, accepts_self]
-  topics: [sport]
-  content_notes: []
+  main_themes: [rivalry]
+  tags: [dreamer, big_passion, magic_nearby]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Физкультурник при всём классе объявляет, что спорт Алику Радуге противопоказан, — а вскоре Алик прыгает в высоту лучше всех в школе. Дар достался ему во сне, от сказочных благодетелей, и с условием: ни разу не соврать. Начинаются победы, внимание тренеров и одноклассницы Даши. Но прожить без единой неправды трудно, особенно когда она нужна, чтобы кого-то выручить.
-  problems:
+  retellings:
     rivalry: >-
       Подаренная высота может исчезнуть в любой день. Своими Алик считает только те сантиметры, ради которых раз за разом сбивал планку.
     self_acceptance: >-
@@ -50,16 +44,13 @@
   genre: science_fiction
   age: [11, 14]
   length: long
-  heroes: [adventurer]
-  situations: [journey, future_science]
-  endings: [learns_truth, grows_brave]
-  topics: [sea, science]
-  content_notes: [гибель людей]
+  main_themes: [betrayal]
+  tags: [adventurer, journey, future_science, sea]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     После кораблекрушения Павлика снимает с айсберга экипаж секретной подводной лодки «Пионер». Она идёт во Владивосток через два океана, и мальчик остаётся на борту. Он гуляет по дну в чудо-скафандре, помогает зоологу, встречает кашалота и гигантских крабов. Но враги откуда-то узнают маршрут лодки: среди людей, которых Павлик успел полюбить, есть предатель.
-  problems:
+  retellings:
     betrayal: >-
       Трудно поверить, что враг сидит с тобой за одним столом. Доверчивость Павлика — не вина: за обман отвечает тот, кто обманывал.
     survival: >-
@@ -73,15 +64,12 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [joker, quiet_observer]
-  situations: [journey, future_science]
-  endings: [laughs_it_off]
-  topics: [space]
-  content_notes: [гибель Земли, алкоголь]
+  main_themes: [comic_trouble]
+  tags: [joker, quiet_observer, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В космосе никак не добыть чашку нормального чая, и Артура Дента это всерьёз огорчает. Есть и другие неприятности: Землю только что снесли по плану дорожных работ, а его самого пытают чиновничьими стихами и выбрасывают в открытый космос. Уцелев вопреки всякой вероятности, растерянный англичанин летит дальше на краденом звездолёте. Ему предстоит узнать ответ на главный вопрос мироздания и сильно переменить мнение о мышах.
-  problems:
+  retellings:
     comic_trouble: >-
       Вселенная устроена нелепо, и никто в ней, включая начальство, не понимает, что происходит. Если это принять и не терять полотенца, путешествовать вполне можно.
 
@@ -93,15 +81,12 @@
   genre: adventure
   age: [12, 17]
   length: long
-  heroes: [protector]
-  situations: [animals_nature, journey]
-  endings: [finds_home, stands_ground]
-  topics: [ecology]
-  content_notes: [гибель животных, жестокие схватки]
+  main_themes: [early_responsibility]
+  tags: [protector, animals_nature, journey, ecology]
   confirmed_by: https://newlib.net/nw_rd1148725/p38
   annotation: >-
     Хилому кролику Пятику чудится, что родное поле залито кровью, но глава колонии не желает его слушать. Горстка беглецов уходит ночью искать новый дом через реку, шоссе и чужие угодья, где для кролика смертельно всё. По пути им встретятся сытая колония, в которой нельзя задавать один вопрос, и военная крепость, откуда не выпускают. Вести отряд приходится брату Пятика Ореху, который не сильнее и не умнее прочих. У этого народа есть свой язык, свои мифы и свои герои.
-  problems:
+  retellings:
     early_responsibility: >-
       Орех становится вожаком, потому что слушает и провидца, и силача, и умника и не бросает отстающих. За таким идут без приказа.
     injustice_repression: >-
@@ -117,16 +102,13 @@
   genre: realism
   age: [12, 16]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [new_school_moving, family_home]
-  endings: [finds_home, opens_heart]
-  topics: [grandparents, art_music]
-  content_notes: [смерть отца, насмешки одноклассников]
+  main_themes: [divorce]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, grandparents]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Пятнадцатилетняя Маша стоит в чужой передней с письмом от мамы: теперь она будет жить у деда, которого знает лишь по папиным рассказам. Профессор Окаёмов занят древними рукописями, спит среди книг и от внучки ждёт одних неудобств. Неудобства не заставляют себя ждать: уроки пения, шумные одноклассники, первое письмо мальчику и горькая обида. Старый учёный ворчит — и посылает за книгой по детской психологии. Тёплая и смешная пьеса, которую можно прочесть за вечер.
-  problems:
+  retellings:
     divorce: >-
       Маше пришлось уехать из дома, потому что взрослые не справились с собственной жизнью, и её вины в этом нет. Ворчливому деду она оказывается нужнее всех его рукописей.
     loneliness: >-
@@ -142,15 +124,12 @@
   genre: dystopia
   age: [14, 17]
   length: long
-  heroes: [rebel, thinker]
-  situations: [future_science, school_life]
-  endings: [stands_ground, grows_wiser]
-  topics: []
-  content_notes: [пытки, травля]
+  main_themes: [injustice_repression]
+  tags: [rebel, thinker, school_life, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отличница Селестина помогает больному старику сесть в автобусе и попадает под суд. В её стране за нравственные ошибки выжигают клеймо, а помогать заклеймённым запрещено. До сих пор она считала этот порядок разумным и встречалась с сыном главного судьи. Ей предлагают простой выход: солгать, будто она и не думала помогать старику. Если отказаться, вся её безупречная жизнь закончится на глазах у телекамер.
-  problems:
+  retellings:
     injustice_repression: >-
       Селестина не собиралась бунтовать, она лишь рассудила, что больному нужно сесть. Порядок, который карает за сострадание, сам выносит себе приговор.
     prejudice: >-
@@ -166,16 +145,13 @@
   genre: realism
   age: [11, 15]
   length: long
-  heroes: [quiet_observer, dreamer]
-  situations: [family_home, animals_nature]
-  endings: [grows_wiser]
-  topics: [books_writing, grandparents]
-  content_notes: [болезнь, смерть близкого, охота]
+  main_themes: [parents_conflict]
+  tags: [quiet_observer, dreamer, family_home, animals_nature, books_writing, grandparents]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Серёжа Багров так тяжело болел, что его уже не надеялись выходить, — а подняли его на ноги дорога, лес и мамино упрямство. Конец XVIII века, Уфа и степные усадьбы. Мальчик запоминает всё: переправу через Белую, первую пойманную рыбку, ледоход, книги, от которых невозможно оторваться. Замечает он и другое: у дедушки в Багрове маму недолюбливают, а взрослые часто говорят не то, что думают. Неспешное чтение, в котором можно поселиться надолго.
-  problems:
+  retellings:
     parents_conflict: >-
       Мать ревнует Серёжу к реке и удочкам и не понимает его восторгов. Он узнаёт, что можно горячо любить человека и всё-таки радоваться тому, чего тот не разделяет.
     fear_courage: >-
@@ -189,15 +165,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [journey]
-  endings: [saves_others, finds_friends]
-  topics: [sea]
-  content_notes: [перестрелки]
+  main_themes: [great_evil]
+  tags: [adventurer, thinker, journey, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ленинградский школьник Гена Стратофонтов попадает на научном судне к далёким островам, где стоит памятник его предку-адмиралу. Когда-то тот спас Большие Эмпиреи от пиратов, а теперь на беспечную республику точат зубы их наследники с наёмниками. Гена, отличник и спортсмен с безупречным английским, внедряется в самое логово. Озорная игра в шпионский боевик с говорящим дельфином в придачу.
-  problems:
+  retellings:
     great_evil: >-
       У заговорщиков деньги и оружие, но вежливого мальчика они всерьёз не принимают. Гена считает, что славный предок — это обязанность заступаться самому.
 
@@ -209,15 +182,12 @@
   genre: realism
   age: [11, 15]
   length: short
-  heroes: [protector]
-  situations: [family_home]
-  endings: [grows_wiser, learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [family_secret]
+  tags: [protector, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Серёжу зовут так же, как отца, поэтому он вскрывает чужое письмо: незнакомая женщина пишет, что ей очень плохо. Родители у Серёжи образцовые — бегают по утрам, учат английский, всё делают правильно — и сейчас они в командировке. Он идёт по обратному адресу сам. Так выясняется, что в отцовской жизни была глава, о которой дома не вспоминают, и что на письмо кому-то всё-таки нужно ответить.
-  problems:
+  retellings:
     family_secret: >-
       Узнав об отце неудобную правду, Серёжа не перестаёт его любить. Он просто решает сам, каким быть рядом с человеком, которого оставили.
     guilt_conscience: >-
@@ -231,15 +201,12 @@
   genre: realism
   age: [12, 16]
   length: short
-  heroes: [dreamer, outsider]
-  situations: [family_home, school_life]
-  endings: [grows_wiser, learns_truth]
-  topics: [teacher, art_music]
-  content_notes: [психическое расстройство близкого]
+  main_themes: [guilt_conscience]
+  tags: [dreamer, outsider, family_home, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Девятиклассница Оля ушла с классом в поход и исчезла. Пока её ищут, отец вспоминает всё по порядку: какой талантливой росла дочь, как рисовала и лепила, как не ладила с одноклассниками и с классной руководительницей, которую дома прозвали безумной Евдокией. Он всегда считал, что Олю просто не понимают. Теперь учительница стоит в его квартире, и у неё есть своя версия тех же событий.
-  problems:
+  retellings:
     guilt_conscience: >-
       Оля никому не желала зла, ей было просто некогда заметить подругу, влюблённого мальчика, мамину тревогу. Невнимание тоже ранит, и за него тоже приходится отвечать.
     rivalry: >-
@@ -253,15 +220,12 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [joker, dreamer]
-  situations: [family_home, school_life]
-  endings: [grows_wiser]
-  topics: [art_music]
-  content_notes: []
+  main_themes: [siblings]
+  tags: [joker, dreamer, family_home, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Женька твёрдо решила войти в историю как сестра великого музыканта и уже ведёт дневник для будущих биографов. Дело за малым: её брат Лёва, студент консерватории, должен прославиться. Правда, сам он за славой не гонится и, кажется, собирается влюбиться. Женька бросается спасать его талант от всего лишнего — с такой энергией, что спасать пора самого Лёву.
-  problems:
+  retellings:
     siblings: >-
       Женька готова посвятить брату всю жизнь, только забыла спросить, нужно ли это ему. Любить родного человека — значит оставить ему его собственный выбор.
     guilt_conscience: >-
@@ -275,15 +239,12 @@
   genre: detective
   age: [11, 13]
   length: short
-  heroes: [thinker, joker]
-  situations: [investigation, school_life]
-  endings: [learns_truth, saves_others]
-  topics: [books_writing]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, joker, investigation, school_life, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Шестиклассник Алик Деткин прочёл столько детективов, что и о собственной жизни пишет леденящим душу слогом. И судьба наконец посылает ему настоящее дело: литературный кружок едет на старую дачу, где когда-то творил местный писатель, и оказывается заперт в подвале. Электричка скоро уйдёт, а Наташе Кулагиной, ради которой Алик готов на всё, непременно нужно домой, к больной маме. Остаётся найти выход и понять, кто всё это подстроил.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Над высокопарным Аликом посмеиваются, но он и вправду умеет наблюдать. В тёмном подвале главный вопрос тот же, что в книжках: кому это выгодно.
     first_love: >-
@@ -297,15 +258,12 @@
   genre: fairy_tale
   age: [11, 12]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [journey, big_passion]
-  endings: [finds_path, makes_peace]
-  topics: [teacher]
-  content_notes: [гибель питомцев]
+  main_themes: [vocation]
+  tags: [dreamer, adventurer, journey, big_passion]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Великий Панчо Пирелли ныряет в аквариум с пираньями и уверен, что нашёл себе преемника — тихого мальчика, который моет на ярмарке пластмассовых уток. Сам Стен ничего героического за собой не замечал. Рыб он, правда, любит: из-за них и ушёл из дома, когда дядя Эрни, помешавшийся на консервах, добрался до его золотых рыбок. Дядя с тётей уже разыскивают сироту. Только прежнего послушного Стена им, похоже, не найти.
-  problems:
+  retellings:
     vocation: >-
       Иногда другой человек замечает твой дар раньше тебя. Но нырять всё равно самому, и только в воде Стен узнаёт, его ли это дело.
     fear_courage: >-
@@ -321,15 +279,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [family_home, school_life]
-  endings: [accepts_self, grows_brave]
-  topics: [books_writing]
-  content_notes: [смерть отца]
+  main_themes: [self_acceptance]
+  tags: [dreamer, outsider, family_home, school_life, books_writing]
   confirmed_by: https://libking.ru/books/child-/child-prose/596827-2-devid-almond-menya-zovut-mina.html
   annotation: >-
     На важной контрольной Мина написала сочинение из выдуманных слов, и на этом её школьная жизнь закончилась. Теперь она учится дома с мамой, часами сидит на дереве, наблюдает за дроздами и ведёт дневник, в котором есть стихи, небылицы и совсем пустые страницы. Ещё она тоскует по умершему папе и однажды даже спускалась за ним под землю. Думать о Вселенной Мине легко. Гораздо труднее слезть с ветки и поздороваться с новым соседом.
-  problems:
+  retellings:
     self_acceptance: >-
       В школьные клеточки Мина не помещается, и её зовут странной. На страницах дневника та же странность оборачивается даром замечать чудесное в каждом дрозде.
     loneliness: >-
@@ -343,15 +298,12 @@
   genre: fairy_tale
   age: [11, 15]
   length: medium
-  heroes: [protector, quiet_observer]
-  situations: [magic_nearby, new_school_moving]
-  endings: [saves_others, finds_friends]
-  topics: []
-  content_notes: [тяжёлая болезнь младенца]
+  main_themes: [illness_disability]
+  tags: [protector, quiet_observer, new_school_moving, magic_nearby]
   confirmed_by: https://beta.livelib.ru/review/3313711-skellig-devid-amond
   annotation: >-
     Он ворчит, просит аспирина и китайской еды, а под пиджаком у него на спине что-то топорщится. Кто такой Скеллиг и давно ли он сидит в ветхом гараже, Майкл не знает. Родителям о нём не расскажешь: им хватает переезда и страха за новорождённую дочку, которая может не выжить. Помочь сестре Майкл не в силах, зато может носить незнакомцу остатки ужина. А соседка Мина, которая не ходит в школу и знает всё о птицах, учит его не пугаться того, чему нет объяснения.
-  problems:
+  retellings:
     illness_disability: >-
       Вылечить сестру Майкл не может, и ждать от этого невыносимо. Тогда он заботится о том, до кого способен дотянуться, и у его надежды появляется дело.
     fear_courage: >-
@@ -365,15 +317,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [big_passion, family_home]
-  endings: [finds_path, stands_ground]
-  topics: [sport]
-  content_notes: [жизнь без отца]
+  main_themes: [parents_conflict]
+  tags: [dreamer, rebel, big_passion, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В других семьях ругают за двойки, а у Димки дома самое опасное слово — «футбол». Мама слышит в нём только одно: сын растёт похожим на отца, которого рядом нет. Димка маму любит и огорчать не хочет, но стоит ему увидеть мяч, как ноги решают сами. Своё будущее он давно выбрал, и оно в бутсах. Получается матч, к которому не готовят ни на какой тренировке: играть надо против самого родного человека, причём так, чтобы никто не проиграл.
-  problems:
+  retellings:
     parents_conflict: >-
       Мама воюет с футболом, потому что мяч напоминает ей о собственной боли. Димка в этой боли не виноват, и его мечта имеет право быть только его мечтой.
     vocation: >-
@@ -389,15 +338,12 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [outsider, quiet_observer]
-  situations: [school_life]
-  endings: [grows_brave, stands_ground]
-  topics: [art_music, teacher]
-  content_notes: [сексуальное насилие, бойкот, депрессия, самоповреждение]
+  main_themes: [fear_courage]
+  tags: [outsider, quiet_observer, school_life]
   confirmed_by: library-lists
   annotation: >-
     На весь учебный год Мелинде досталось одно задание по искусству — дерево, и оно никак не выходит живым. Сама она тоже еле жива: прогуливает уроки, отсиживается в заброшенной подсобке, почти не открывает рта, хотя про себя комментирует школьные нравы едко и точно. Для всех вокруг она предательница, которая испортила летнюю вечеринку звонком в полицию. Что заставило её набрать номер, знает ещё только один человек, и встречи с ним в коридоре она боится больше всего.
-  problems:
+  retellings:
     fear_courage: >-
       В том, что случилось с Мелиндой, виноват только тот, кто это сделал. Молчание бережёт его одного, а голос возвращается постепенно: с рисунка, с записки, с первого слушателя.
     bullying: >-
@@ -413,15 +359,12 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [rebel, dreamer]
-  situations: [magic_nearby, family_home]
-  endings: [finds_path, lets_go]
-  topics: [myths, grandparents]
-  content_notes: [тема смерти, потеря близкого]
+  main_themes: [vocation]
+  tags: [rebel, dreamer, family_home, magic_nearby, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По вечерам у Маринки полон дом гостей, звучит музыка, на столе угощение — только все гости мёртвые. Её бабушка Яга выслушивает каждого и провожает к звёздам, а внучка с тоской глядит за забор из костей, туда, где живые. Знакомиться с ними бесполезно: избушка всё равно снимется с места и убежит. Одна попытка удержать подругу оборачивается бедой, и Маринка остаётся за хозяйку — при деле, от которого всегда отбивалась.
-  problems:
+  retellings:
     vocation: >-
       За Маринку всё решили заранее, и она отбивается так яростно, что ранит тех, кого любит. Между покорностью и побегом есть третья тропа: договориться о жизни по своей мерке.
     loneliness: >-
@@ -437,16 +380,13 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [quiet_observer]
-  situations: [summer_holidays, past_era]
-  endings: []
-  topics: []
-  content_notes: [детский труд, грубое обращение с детьми]
+  main_themes: [poverty]
+  tags: [quiet_observer, summer_holidays, past_era]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Десятилетний Петька с утра до ночи подаёт воду в дешёвой парикмахерской, и у него уже морщинки, как у старичка. Ему хочется куда-нибудь в другое место, только он не знает, какие бывают места. И вдруг мать-кухарка берёт его с собой на господскую дачу в Царицыно. Петька впервые едет на поезде, пугается леса, учится купаться и удить рыбу. Он молодеет на глазах и совершенно забывает, что на свете есть парикмахерская.
-  problems:
+  retellings:
     poverty: >-
       Петька казался сонным и бестолковым, а ему просто не досталось детства. Несколько дней воли показывают, каким живым он был всё это время.
 
@@ -458,16 +398,13 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [protector, rebel]
-  situations: [new_school_moving, past_era]
-  endings: [stands_ground, finds_path]
-  topics: []
-  content_notes: [смерть матери, домашнее насилие]
+  main_themes: [siblings]
+  tags: [protector, rebel, new_school_moving, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Прямо с маминых похорон Машу и Федю увозят к дяде, перед которым дрожит весь дом. Здесь кормят досыта только тех, кто умеет угождать, а добрая тётя Анна не может защитить даже собственных детей. Федя быстро соображает, кому и что надо говорить. Маша притворяться не хочет и держится тех, кому хуже всех, — угрюмого Лёвы и запуганной Любочки. Брат и сестра любят друг друга, но с каждым годом их дороги расходятся всё дальше.
-  problems:
+  retellings:
     siblings: >-
       Одно горе и один дом делают Машу и Федю совсем разными людьми. Она продолжает любить брата и тревожиться за него, хотя жить по его правилам отказывается.
     orphan_adoption: >-
@@ -481,16 +418,13 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [protector, outsider]
-  situations: [new_school_moving, past_era]
-  endings: [finds_path, finds_home]
-  topics: []
-  content_notes: [смерть близких, жестокое обращение с детьми]
+  main_themes: [orphan_adoption]
+  tags: [protector, outsider, new_school_moving, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Деревенскую сироту Алёнушку берут в барский дом, как берут куклу: она приглянулась хозяйской дочке. Девочке дают нарядные платья и новое имя — Нелли, только вот Лидочке нужна подруга, которой можно командовать. Впереди у Нелли швейная мастерская, где учениц бьют и морят работой, и встреча с женщиной, готовой её полюбить. Но даже в самом ласковом доме ей не даёт покоя мысль, что всё вокруг чужое и ничего она не заработала сама.
-  problems:
+  retellings:
     orphan_adoption: >-
       Нелли узнаёт на себе, как по-разному берут в дом: для забавы и из любви. Той, кто любит её по-настоящему, можно быть дочерью и при этом выбрать собственную жизнь.
     vocation: >-
@@ -503,16 +437,13 @@
   genre: realism
   age: [11, 16]
   length: short
-  heroes: [thinker, rebel]
-  situations: [family_home, past_era]
-  endings: [finds_path, stands_ground]
-  topics: [science]
-  content_notes: []
+  main_themes: [prejudice]
+  tags: [thinker, rebel, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Оля соображает не хуже брата, но в гимназию отдают Митю: девочке, считают дома, хватит шитья и удачного замужества. Россия XIX века, провинция, большая небогатая семья, которая зависит от важной родни. Оля берётся за Митины учебники, выкраивает часы между домашними делами и находит союзницу — барышню Лелю. Родня её осуждает, гимназисты над ней смеются, и больнее всего, когда к ним присоединяется сам Митя. А она уже думает о неслыханном: уехать в Петербург учиться.
-  problems:
+  retellings:
     prejudice: >-
       Оле твердят, что наука не для девочек, и порой она сама готова поверить. Но урок, одолённый по братниной книге, — довод, который у неё уже никто не отнимет.
     vocation: >-
@@ -527,16 +458,13 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [outsider, quiet_observer]
-  situations: [past_era, on_their_own]
-  endings: [finds_path, finds_friends]
-  topics: [teacher]
-  content_notes: [смерть родителя, травля, жестокое обращение с детьми]
+  main_themes: [loneliness]
+  tags: [outsider, quiet_observer, past_era, on_their_own]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Илюша глядит исподлобья, не умеет ни просить, ни благодарить — за это его и прозвали волчонком. Сын бедного петербургского башмачника, он остаётся сиротой и всем мешает: на господской кухне его дразнят, в мастерской бьют. Приют мальчику даёт молодой учёный Пётр Степанович, у которого книги лежат даже под кроватью. Но и он не догадывается, что творится за этим хмурым лбом. А в гимназии молчуна обвинят в доносе, и никто за него не вступится.
-  problems:
+  retellings:
     loneliness: >-
       Илюшу считают бесчувственным, а он ночами сидит у постели больного и никому об этом не говорит. Привязанность бывает и такой, только людям трудно угадать её без единого слова.
     orphan_adoption: >-
@@ -552,15 +480,12 @@
   genre: fantasy
   age: [15, 17]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [magic_world]
-  endings: [learns_truth]
-  topics: [myths]
-  content_notes: [насилие, смерть близких]
+  main_themes: [grief]
+  tags: [outsider, rebel, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Агату поднимают из могилы через двести лет после гибели: правителям понадобилась последняя Мара. Когда-то она и шесть её сестёр служили богине смерти Моране и упокаивали нечисть, а потом погибли все, мстя за одну. Теперь её жизнь привязана к Мороку, слуге Тени, который не снимает маски. Обходительный принц Даниил рассчитывает на её помощь, но во вражде двух королевств каждый что-то недоговаривает. Первая книга трилогии.
-  problems:
+  retellings:
     grief: >-
       Для мира прошло двести лет, а для Агаты сестра погибла вчера. У горя свой календарь, и ярость часто оказывается его первым языком.
     betrayal: >-
@@ -574,15 +499,12 @@
   genre: horror
   age: [11, 14]
   length: medium
-  heroes: [outsider, thinker]
-  situations: [magic_nearby, on_their_own]
-  endings: [lets_go, finds_friends]
-  topics: [books_writing]
-  content_notes: [смерть матери, страшные сцены]
+  main_themes: [grief]
+  tags: [outsider, thinker, on_their_own, magic_nearby, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Олли выхватывает у плачущей незнакомки книгу, которую та собиралась утопить, и зачитывается историей о сделке с улыбающимся человеком. После маминой гибели чтение — единственное, что ей помогает. Но назавтра класс везут на ферму, и там слишком многое совпадает с прочитанным, а пугал вокруг что-то чересчур много. К ночи Олли оказывается в туманном лесу с двумя одноклассниками, с которыми и разговаривать-то не хотела. Дорогу подсказывают только мамины разбитые часы.
-  problems:
+  retellings:
     grief: >-
       После маминой гибели Олли спряталась в книги и отдала бы что угодно за её возвращение. Но мамина любовь подсказывает ей дорогу вперёд, к живым.
     fear_courage: >-
@@ -596,15 +518,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [protector, joker]
-  situations: [journey, animals_nature]
-  endings: [lets_go, finds_home]
-  topics: []
-  content_notes: [неизлечимая болезнь, смерть близких]
+  main_themes: [grief]
+  tags: [protector, joker, journey, animals_nature]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
     Кота Нану возят по всей Японии, чтобы отдать в хорошие руки, а он старается, чтобы ни одни руки не подошли. Своего человека этот бывший бродяга уже выбрал и менять не намерен. Сатору и сам, похоже, рад каждой неудаче, хотя упорно едет к следующему школьному другу и не объясняет толком, почему расстаётся с любимцем. Пока люди вспоминают детство, Нана язвит, знакомится с морем и горой Фудзи и понимает куда больше, чем они думают.
-  problems:
+  retellings:
     grief: >-
       Нана перебирает всё, что они видели вдвоём: море, гору, радугу. Прощание не может отменить ни одного из этих дней, они так и остаются общими.
     friendship: >-
@@ -618,15 +537,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [school_life]
-  endings: [grows_wiser]
-  topics: [teacher, grandparents]
-  content_notes: [жизнь без отца]
+  main_themes: [guilt_conscience]
+  tags: [quiet_observer, dreamer, school_life, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Учительница Марсём уверяет: пока человек делает глупости, его ангел не может ни отдохнуть, ни слетать на помощь кому-нибудь другому. В её классе учатся не по правилам и даже ходят в поход на настоящего дракона. Алина, которая растёт с мамой и дедушкой, вспоминает начальную школу, первые обиды и первую влюблённость. А рядом идут страницы из дневника самой Марсём, и видно, как часто любимая учительница сомневается, устаёт и не знает, что делать.
-  problems:
+  retellings:
     guilt_conscience: >-
       Сказочного дракона победить проще, чем того, что просыпается в тебе самом. Ученики Марсём узнают: отвечать за свои поступки — значит хоть ненадолго отпускать своего ангела.
 
@@ -638,15 +554,12 @@
   genre: humour
   age: [11, 12]
   length: short
-  heroes: [joker, dreamer]
-  situations: [family_home]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [siblings]
+  tags: [joker, dreamer, family_home]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/17755-priklyucheniya-semejki-iz-sherbura
   annotation: >-
     В семье пятеро сыновей, и всех зовут Жанами, так что различать их приходится по буквам: Жан А., Жан Б. и далее по алфавиту. А мама объявляет, что скоро родится кто-то шестой. Жан Б., любитель поесть и помечтать, ведёт хронику жизни в дождливом Шербуре конца шестидесятых. Мама у них очень организованная, папа-врач мастер на все руки, и всё же любой праздник, поход в бассейн или поездка в горы грозит обернуться стихийным бедствием.
-  problems:
+  retellings:
     siblings: >-
       Среди стольких Жанов поневоле размечтаешься стать единственным ребёнком. Но стоит одному брату отлучиться, как не с кем ни подраться, ни пошептаться перед сном.
     comic_trouble: >-
@@ -659,15 +572,12 @@
   genre: adventure
   age: [11, 12]
   length: short
-  heroes: [adventurer, thinker]
-  situations: [animals_nature, on_their_own]
-  endings: [endures, grows_brave]
-  topics: []
-  content_notes: [охота]
+  main_themes: [survival]
+  tags: [adventurer, thinker, animals_nature, on_their_own]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетний Васютка погнался за раненым глухарём, а когда оглянулся, зарубок на деревьях уже не было. Вокруг глухая енисейская тайга, близится осень. В мешке краюшка хлеба, при себе ружьё да спички. Сын рыбака вспоминает всё, что слышал от отца и деда, ночует на прогретой костром земле и выходит к озеру, в котором почему-то плавает речная рыба.
-  problems:
+  retellings:
     survival: >-
       Пока Васютка мечется, тайга только гуще. Надежда появляется, когда он останавливается, разводит огонь и начинает читать лесные приметы.
     fear_courage: >-
@@ -681,16 +591,13 @@
   genre: humour
   age: [14, 17]
   length: short
-  heroes: [joker]
-  situations: [past_era, big_passion]
-  endings: [grows_wiser]
-  topics: [books_writing]
-  content_notes: [алкоголь]
+  main_themes: [comic_trouble]
+  tags: [joker, past_era, big_passion, books_writing]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Компания петербургских остроумцев от скуки решает сделать знаменитость из бездарного юного поэта. Богач по прозвищу Меценат и его свита — ленивый Кузя, язвительный Мотылёк и силач Телохранитель — зовут новичка Куколкой, хором восхищаются его нелепыми стихами и пускают о нём слухи в газетах. Вот будет потеха, когда пузырь лопнет! Но доверчивый Куколка принимает всё за чистую монету, горячо любит новых друзей, и розыгрыш начинает жить собственной жизнью.
-  problems:
+  retellings:
     comic_trouble: >-
       Шутники хвалят нелепые стихи с самыми серьёзными лицами, и одна выдумка тянет за собой другую. Запустить розыгрыш оказывается куда проще, чем остановить.
     rivalry: >-
@@ -704,15 +611,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [family_home]
-  endings: [grows_wiser]
-  topics: [grandparents, books_writing]
-  content_notes: [споры о религии, сиротство, смерть]
+  main_themes: [parents_conflict]
+  tags: [rebel, thinker, family_home, grandparents, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сотворение мира, потоп и прочие великие события плохо помещаются в эсэмэску, но Еве нужен именно такой пересказ. Читать Библию целиком она не намерена, а бабушка требует и грозит оставить без наследства. Затея выглядит чистым жульничеством, только от древних сюжетов почему-то не удаётся отделаться парой строк. Вокруг семейной ссоры сплетаются судьбы очень разных людей, и каждый из них, почти не замечая этого, делает кому-то добро или зло.
-  problems:
+  retellings:
     parents_conflict: >-
       Бабушка хочет передать внукам самое важное, а получается ультиматум. Поверить по приказу нельзя, зато можно задать собственные вопросы и поискать ответы.
     guilt_conscience: >-
@@ -726,15 +630,12 @@
   genre: historical
   age: [13, 17]
   length: short
-  heroes: [dreamer, protector]
-  situations: [school_life, past_era]
-  endings: [finds_path, stands_ground]
-  topics: [teacher]
-  content_notes: [принуждение к браку, сексуальное насилие, побои]
+  main_themes: [prejudice]
+  tags: [dreamer, protector, school_life, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В 1924 году в киргизский аил приходит парень в солдатской шинели и объявляет, что в заброшенной конюшне будет школа. Дюйшен сам едва читает, над ним смеются, а он переносит учеников через ледяную речку на руках. Для сироты Алтынай его уроки — единственная радость. Но тётка уже решила отдать девочку в жёны чужому человеку, и заступиться за неё некому, кроме учителя.
-  problems:
+  retellings:
     prejudice: >-
       Родня считает, что девочке незачем учиться и незачем выбирать. Достаточно одного человека, который думает иначе, чтобы у Алтынай появилась другая судьба.
     orphan_adoption: >-
@@ -748,15 +649,12 @@
   genre: historical
   age: [12, 17]
   length: short
-  heroes: [protector, dreamer]
-  situations: [hard_times, animals_nature]
-  endings: [grows_brave, opens_heart]
-  topics: []
-  content_notes: [война, гибель животного, насилие]
+  main_themes: [early_responsibility]
+  tags: [protector, dreamer, hard_times, animals_nature]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Мужчины на фронте, и пятнадцатилетнего Султанмурата с четырьмя товарищами забирают из школы: пахать в аиле больше некому. Им нужно выходить отощавших коней и ранней весной поднять дальнюю степь Аксай. Султанмурат тоскует по отцу, бережёт отцовского коня Чабдара и всё время думает об однокласснице Мырзагуль. А в безлюдной степи окрепшие лошади — заманчивая добыча.
-  problems:
+  retellings:
     early_responsibility: >-
       Султанмурата никто не спрашивал, готов ли он. Он вспоминает, как брался за дело отец, и эта память работает рядом с ним, как старший напарник.
     first_love: >-
@@ -772,15 +670,12 @@
   genre: science_fiction
   age: [14, 17]
   length: medium
-  heroes: [thinker, rebel]
-  situations: [future_science]
-  endings: [learns_truth, opens_heart]
-  topics: [time_travel, science]
-  content_notes: []
+  main_themes: [first_love]
+  tags: [thinker, rebel, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Технику Эндрю Харлану достаточно переставить коробку с полки на полку, чтобы история свернула на другой путь, а миллионы людей стали другими. Он служит в Вечности — организации, которая стоит вне времени и правит историю ради всеобщего спокойствия. Харлан безупречен, пока не встречает Нойс и не узнаёт, что после очередного Изменения её не будет вовсе. Спрятав девушку в далёких столетиях, он натыкается на главную тайну своих начальников.
-  problems:
+  retellings:
     first_love: >-
       Пока люди были строчками расчёта, Харлан менял их судьбы не дрогнув. Стоило полюбить одну — и стало видно, что незаменим вообще каждый.
     guilt_conscience: >-
@@ -794,15 +689,12 @@
   genre: science_fiction
   age: [12, 17]
   length: short
-  heroes: [outsider, thinker]
-  situations: [future_science]
-  endings: [finds_path, learns_truth]
-  topics: [science, books_writing]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [outsider, thinker, future_science, books_writing]
   confirmed_by: https://bookree.org/reader?file=312595&pg=3
   annotation: >-
     В далёком будущем никто не учится: в восемнадцать лет машина определяет твою профессию и записывает нужные знания прямо в мозг. Джордж Плейтен так хотел стать программистом, что даже читал об этом книги. Но в День образования ему объявляют, что он не годится ни для чего. Ровесники состязаются на Олимпиаде за места на лучших планетах, а Джордж живёт в приюте и одолевает учебники по страничке. Смириться он не может и решается на побег.
-  problems:
+  retellings:
     vocation: >-
       Джорджу вынесли окончательный вердикт, а он продолжает спорить и искать. Ни один тест не измерит этого упрямства, хотя от него зависит больше, чем от результата.
     self_acceptance: >-
@@ -816,14 +708,11 @@
   genre: science_fiction
   age: [11, 17]
   length: medium
-  heroes: [thinker]
-  situations: [future_science, investigation]
-  endings: [learns_truth]
-  topics: [science, space]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Один робот бегает кругами по раскалённому Меркурию, другой отказывается верить, что его собрали люди, третий читает мысли и лжёт. А ведь в каждого заложены Три закона: беречь человека, слушаться его и беречь себя. Разбираться приходится испытателям Пауэллу и Доновану и робопсихологу Сьюзен Кэлвин. Девять рассказов устроены как детективные задачи, и на решение порой остаётся всего несколько часов.
-  problems:
+  retellings:
     unsolved_mystery: >-
       У самого дикого поведения есть своя логика. Сьюзен Кэлвин не спешит объявлять робота сломанным: она спрашивает, что именно ему сказали и между какими приказами он застрял.

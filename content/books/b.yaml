@@ -6,15 +6,12 @@
   genre: realism
   age: [14, 17]
   length: long
-  heroes: [outsider, thinker]
-  situations: [family_home]
-  endings: [lets_go, makes_peace]
-  topics: [grandparents]
-  content_notes: [смерть близкого, травля, алкогольная зависимость]
+  main_themes: [grief]
+  tags: [outsider, thinker, family_home, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Бабушка Эльсы способна ночью вломиться в зоопарк, лишь бы внучка забыла, что её опять побили в школе. Эльсе почти восемь, она поправляет ошибки взрослых, и других друзей у неё нет. Когда бабушки не станет, девочке достанется последнее задание: разнести по соседям письма с извинениями. С каждым конвертом угрюмые и невыносимые жильцы их дома всё сильнее напоминают героев сказок, которые бабушка рассказывала ей на ночь.
-  problems:
+  retellings:
     grief: >-
       Эльса злится на бабушку за то, что та умерла, и эта злость тоже любовь. Разнося письма, она находит людей, которым не хватает того же человека, — с ними можно о нём говорить.
     family_secret: >-
@@ -30,15 +27,12 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [outsider, quiet_observer]
-  situations: [new_school_moving, school_life]
-  endings: [opens_heart, lets_go]
-  topics: [internet]
-  content_notes: [смерть близких, травля, разговоры о сексе, упоминание наркотиков]
+  main_themes: [grief]
+  tags: [outsider, quiet_observer, new_school_moving, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучший друг Джесси в новой школе ходит с ней по одним коридорам, а она не знает, кто он. Он подписывается «Кто-то Никто», подсказывает, с кем тут стоит дружить, и обменивается с ней признаниями — по три за раз. Ему можно написать, что она до сих пор считает дни без мамы и что в доме отцовской новой жены чувствует себя постоялицей. Лос-Анджелес понемногу становится выносимым. Вот только теперь Джесси приглядывается к знакомым парням и боится ошибиться.
-  problems:
+  retellings:
     grief: >-
       Джесси считает дни, прожитые без мамы, и не выносит бодрых утешений. Легче ей с тем, кто тоже ведёт свой счёт и не делает вид, что всё прошло.
     first_love: >-
@@ -54,15 +48,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [summer_holidays, past_era]
-  endings: [grows_wiser, lets_go]
-  topics: [sea]
-  content_notes: [гибель друзей, алкоголь, первая близость]
+  main_themes: [first_love]
+  tags: [dreamer, summer_holidays, past_era, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Трём друзьям из курортного крымского города предлагают поступать в военное училище, и у них остаётся несколько недель моря и свободы. Володя, Витька и Сашка уговаривают родителей, впервые бреются, ходят под парусом и чувствуют себя героями. Володя любит рыжую Инку и уверен, что всё лучшее впереди. Идут тридцатые годы, а рассказывает об этом лете человек, который уже знает, что было потом.
-  problems:
+  retellings:
     first_love: >-
       Володя уверен, что у них с Инкой впереди целая жизнь. Много позже он поймёт, что счастье было уже тогда, на том берегу, и стоило его разглядеть.
     vocation: >-
@@ -76,15 +67,12 @@
   genre: fairy_tale
   age: [11, 15]
   length: long
-  heroes: [dreamer, protector]
-  situations: [magic_world, family_home]
-  endings: [learns_truth, finds_home]
-  topics: [grandparents]
-  content_notes: [разлука матери и ребёнка, смерть близкого]
+  main_themes: [family_secret]
+  tags: [dreamer, protector, family_home, magic_world, grandparents]
   confirmed_by: https://careerpress.ru/book/devochka-kotoraya-pila-lunnyj-svet
   annotation: >-
     У Луны есть бабушка-ведьма, болотное чудище, сочиняющее стихи, и карманный дракон, а вот о собственной магии она даже не помнит. Бабушка Сян заперла эту силу до поры, пока девочка не натворила бед. Не знает Луна и того, что за лесом лежит печальный город, где у матерей отбирают младенцев, и что одна женщина там тоскует о ней уже много лет. Между тем Сян слабеет, и всё, о чём она молчала, просится наружу.
-  problems:
+  retellings:
     family_secret: >-
       Сян прячет от внучки правду из одной только любви, и девочка живёт с провалом на месте самой себя. Даже бережное молчание когда-нибудь нужно прервать.
     orphan_adoption: >-
@@ -100,15 +88,12 @@
   genre: detective
   age: [14, 17]
   length: long
-  heroes: [thinker]
-  situations: [investigation, new_school_moving]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [покушения, насилие в отношениях, смерть матери, гибель подростка, алкоголь]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, new_school_moving]
   confirmed_by: https://beta.livelib.ru/review/5721403-igry-naslednikov-dzhennifer-linn-barns
   annotation: >-
     Тобиас Хоторн умер, но игру не закончил: его прощальные письма, завещание и сам техасский особняк оказываются набором головоломок. Труднее всего понять, почему миллиарды достались Эйвери, посторонней школьнице, привыкшей считать каждый доллар. Вместе с деньгами она получает телохранителя, репортёров у ворот и оскорблённую родню покойного за стенкой. Искать ответ приходится с его внуками, хотя верить нельзя ни одному: в Эйвери уже стреляли.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Все вокруг видят в Эйвери ключ к чужой головоломке. Она предпочитает быть игроком и сама ищет ответ на вопрос, почему выбрали её.
     rivalry: >-
@@ -124,15 +109,12 @@
   genre: realism
   age: [13, 16]
   length: medium
-  heroes: [outsider, thinker]
-  situations: [new_school_moving, school_life]
-  endings: [grows_wiser]
-  topics: [internet]
-  content_notes: [травля, мысли о самоубийстве]
+  main_themes: [poverty]
+  tags: [outsider, thinker, new_school_moving, school_life]
   confirmed_by: https://mybook.ru/author/evgeniya-basova/podrostok-ashim/reviews
   annotation: >-
     На форуме, который сделал Мишка Прокопьев, болтает всё больше лицеистов, а к нему самому в классе подходят разве что за ответом к задаче. В этом лицее следят за местом в рейтинге и хорошо видят, у кого из новеньких небогатая семья. Ещё хуже приходится Лёше Михайлову, которого держат за кривляку. Под ником можно побыть другим человеком, и у обоих мальчиков появляется загадочная собеседница Майракпак. Но утром всё равно входить в класс со своим лицом.
-  problems:
+  retellings:
     poverty: >-
       Горше старой одежды оказывается стыд за родных, который Миша и Лёша подхватывают от чужих взглядов. А ведь дома их любят ровно так же, как до лицея.
     loneliness: >-
@@ -146,15 +128,12 @@
   genre: realism
   age: [12, 15]
   length: short
-  heroes: [outsider]
-  situations: [school_life]
-  endings: [accepts_self]
-  topics: [books_writing]
-  content_notes: [особенности развития, несчастный случай]
+  main_themes: [prejudice]
+  tags: [outsider, school_life, books_writing]
   confirmed_by: library-lists
   annotation: >-
     Только что лестница была у Кати Романенко под ногами — и вот уже летит куда-то вверх. С этого падения начинается повесть, а дальше слово берут Катины одноклассники. Их класс коррекционный, учеников в нём девять, и обычно за них говорят взрослые. Здесь каждый рассказывает сам, как умеет: о доме, о школе, друг о друге. Месяц за месяцем из этих голосов собирается учебный год, и видно, как много замечают дети, от которых никто не ждёт наблюдательности.
-  problems:
+  retellings:
     prejudice: >-
       Три буквы в названии класса заменяют окружающим знакомство. Достаточно прочесть по одному сочинению, и вместо отстающих появляются девять разных людей.
     illness_disability: >-
@@ -168,15 +147,12 @@
   genre: horror
   age: [15, 17]
   length: medium
-  heroes: [protector]
-  situations: [magic_nearby, investigation]
-  endings: [learns_truth, endures]
-  topics: []
-  content_notes: [гибель друга, гибель ребёнка, жестокие сцены, гибель животного, упоминание самоповреждения]
+  main_themes: [unsolved_mystery]
+  tags: [protector, investigation, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Крошечные фарфоровые куклы лежат в запертом шкафу, а по ночам скребутся и просят с ними поиграть. Софи предпочла бы думать, что ей чудится, но она приехала на остров Скай именно за страшной правдой. Её друг погиб вскоре после шуточного спиритического сеанса, на котором прозвучало имя её умершей кузины. В бывшей школе, где живёт родня, о той давней смерти каждый рассказывает по-своему. Кто-то из домашних лжёт, и ошибиться, выбирая союзника, очень опасно.
-  problems:
+  retellings:
     unsolved_mystery: >-
       В этом доме у каждого своя версия давней беды, и самая гладкая ещё не самая верная. Софи учится проверять и страшное впечатление, и приятное.
     fear_courage: >-
@@ -190,15 +166,12 @@
   genre: horror
   age: [11, 13]
   length: medium
-  heroes: [quiet_observer, outsider]
-  situations: [new_school_moving, magic_nearby]
-  endings: [grows_brave, finds_home]
-  topics: []
-  content_notes: [гибель родителей, страшные сцены]
+  main_themes: [friendship]
+  tags: [quiet_observer, outsider, new_school_moving, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По ночам дядя Джонатан ходит по дому и простукивает стены: где-то внутри тикают часы, спрятанные прежним хозяином-колдуном. Осиротевшему Льюису у дяди нравится: тут играют в покер, едят печенье и немного колдуют. Хуже в школе, где толстого новичка не берут в игру. Чтобы удержать единственного приятеля, Льюис обещает в Хеллоуин поднять мертвеца. К несчастью, у него получается, причём гробницу он выбрал самую неподходящую.
-  problems:
+  retellings:
     friendship: >-
       Ради приятеля, которому он наскучил, Льюис идёт ночью на кладбище, и даже это не помогает. Того, кому ты интересен, удерживать чудесами не придётся.
     guilt_conscience: >-
@@ -212,16 +185,13 @@
   genre: science_fiction
   age: [11, 16]
   length: medium
-  heroes: [outsider, protector]
-  situations: [future_science, journey]
-  endings: [finds_friends, stands_ground]
-  topics: [science]
-  content_notes: [жестокое обращение с детьми, опыты над человеком, упоминание самоубийств]
+  main_themes: [injustice_repression]
+  tags: [outsider, protector, journey, future_science]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     После тайного опыта воспитанник закрытой индийской школы получает способность летать — без крыльев, одним усилием мысли. В Дандарате из детей делают послушных «чудотворцев», и Ариэль годами притворялся покорным. Теперь он поднимается над стеной, унося с собой маленького друга Шарада. Но летающий человек нужен всем: радже, пастору, хозяевам цирка, бандитам. А сам он хотел бы узнать, откуда родом и кто отдал его в эту школу.
-  problems:
+  retellings:
     injustice_repression: >-
       Наставники годами ломали волю Ариэля, но не добрались до его памяти и жалости к младшему. С этого уцелевшего уголка и начинается свобода.
     loneliness: >-
@@ -237,16 +207,13 @@
   genre: science_fiction
   age: [11, 16]
   length: medium
-  heroes: [outsider, dreamer]
-  situations: [future_science, animals_nature]
-  endings: [lets_go]
-  topics: [sea, science]
-  content_notes: [неволя, опыты над человеком, упоминание самоубийства]
+  main_themes: [loneliness]
+  tags: [outsider, dreamer, animals_nature, future_science, sea]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     Рыбаки и ловцы жемчуга у берегов Аргентины напуганы: кто-то режет сети, трубит в раковину и катается верхом на дельфине. «Морской дьявол» — это юноша Ихтиандр, которому хирург Сальватор пересадил жабры акулы. Под водой он дома, а о людях почти ничего не знает. Спасённая девушка, Гуттиэре, заставляет его выйти в пыльный, душный город — туда, где хозяин шхуны Педро Зурита уже подсчитал, сколько жемчуга добудет такой пленник.
-  problems:
+  retellings:
     loneliness: >-
       У Ихтиандра есть целый океан и верный дельфин, но показать всё это некому. Тоска по человеку гонит его на берег, где даже дышать больно.
     first_love: >-
@@ -262,16 +229,13 @@
   genre: science_fiction
   age: [13, 17]
   length: short
-  heroes: [outsider, rebel]
-  situations: [future_science, big_passion]
-  endings: [stands_ground]
-  topics: [art_music, science]
-  content_notes: [насмешки над внешностью, расовые стереотипы]
+  main_themes: [self_acceptance]
+  tags: [outsider, rebel, big_passion, future_science]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     Стоит Тонио Престо появиться на экране, и вся Америка хохочет, — а он мечтает, чтобы хоть раз его приняли всерьёз. Знаменитый комик мал ростом, нелеп, нос у него туфлей, и даже признание в любви выходит уморительным. В лечебнице доктора Сорокина, умеющего перестраивать человеческое тело, Тонио получает новую внешность. Вот только красавца не пускает на порог собственный слуга, а студии он больше не нужен. Обиженный артист задумывает проучить тех, кто от него отвернулся.
-  problems:
+  retellings:
     self_acceptance: >-
       Тонио был уверен, что все его беды — от носа и роста. Новое лицо не приносит ему любви, зато выясняется, сколько неповторимого было в прежнем.
 
@@ -283,16 +247,13 @@
   genre: science_fiction
   age: [12, 17]
   length: medium
-  heroes: [rebel, protector]
-  situations: [future_science, investigation]
-  endings: [stands_ground, learns_truth]
-  topics: [science]
-  content_notes: [опыты над людьми, убийство, насильственное заточение, упоминание самоубийства]
+  main_themes: [guilt_conscience]
+  tags: [rebel, protector, investigation, future_science]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     Придя наниматься на работу, Мари Лоран видит на стеклянном столике человеческую голову — и голова на неё смотрит. Это всё, что осталось от знаменитого профессора Доуэля. Хозяин парижской лаборатории, хирург Керн, требует молчания и строго запрещает трогать один кран. Мари нарушает запрет, и голова начинает говорить. Теперь девушка знает, чьими открытиями собирается прославиться Керн, а он догадывается, что она знает.
-  problems:
+  retellings:
     guilt_conscience: >-
       Мари могла бы молчать и получать жалованье, которое так нужно ей и матери. Но у Доуэля нет другого голоса, и промолчать ей не даёт совесть.
     injustice_repression: >-
@@ -308,16 +269,13 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [thinker]
-  situations: [future_science]
-  endings: [grows_wiser]
-  topics: [science]
-  content_notes: [подчинение чужой воли, гибель людей, упоминание самоубийств]
+  main_themes: [temptation]
+  tags: [thinker, future_science]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     Людвиг Штирнер научился передавать мысли на расстояние — и теперь люди принимают его приказы за собственные желания. Скромный секретарь немецкого банкира получает огромное состояние, насылает панику на целые кварталы и внушает любовь к себе чужой невесте, стенографистке Эльзе Глюк. Войска против него бессильны. Пока в Москве изобретатель Качинский готовит ответное оружие, Штирнера начинает мучить вопрос, на который его машина ответить не умеет.
-  problems:
+  retellings:
     temptation: >-
       Штирнер внушает людям то страх, то любовь и остаётся среди собственных отражений. Власть без границ оказывается изматывающей и очень одинокой работой.
     first_love: >-
@@ -331,16 +289,13 @@
   genre: science_fiction
   age: [11, 15]
   length: medium
-  heroes: [thinker]
-  situations: [future_science, journey]
-  endings: [finds_path, opens_heart]
-  topics: [space, science]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [thinker, journey, future_science]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     Ленинградский биолог Артемьев всего лишь попросил соседку починить радиоприёмник — а кончилось это полётом в космос. Решительная Тоня разыскивает чернобородого незнакомца и тащит влюблённого домоседа за собой сначала на Памир, а потом на орбитальную станцию, названную в честь Циолковского. Там придётся заново учиться двигаться, ставить опыты в невесомости и шагать по Луне. Роман написан за четверть века до Гагарина, и сверять его догадки с жизнью — отдельное удовольствие.
-  problems:
+  retellings:
     vocation: >-
       Артемьев попадает на станцию случайно: больше всего ему хотелось остаться на Земле. Дело жизни иногда ждёт там, куда тебя затащили против всех твоих планов.
     first_love: >-
@@ -354,15 +309,12 @@
   genre: humour
   age: [13, 17]
   length: medium
-  heroes: [thinker, joker]
-  situations: [investigation, magic_world]
-  endings: [learns_truth, laughs_it_off]
-  topics: [myths]
-  content_notes: [алкоголь, национальные стереотипы]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, joker, investigation, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Младший лейтенант милиции Никита Ивашов спустился в деревенский подпол, а вылез в сказочном царстве. Раз уж так вышло, он открывает в столичном Лукошкине отделение. Экспертизу проводит квартирная хозяйка Баба-яга, задержания — простодушный силач Митька, а царь Горох требует результатов и чуть что грозит плахой. Первое крупное дело начинается с кражи из царской казны, и за мелкими жуликами всё отчётливее маячит кое-кто бессмертный.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Даже там, где водится нечистая сила, у кражи есть мотив, свидетели и следы. Никита не даёт рубить головы сгоряча и сперва собирает доказательства.
     comic_trouble: >-
@@ -376,15 +328,12 @@
   genre: realism
   age: [12, 17]
   length: long
-  heroes: [rebel, joker]
-  situations: [school_life, past_era]
-  endings: [finds_friends, finds_path]
-  topics: [teacher, books_writing]
-  content_notes: [беспризорность, драки, курение, алкоголь, травля]
+  main_themes: [orphan_adoption]
+  tags: [rebel, joker, school_life, past_era, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В голодном Петрограде открывают школу для малолетних воров и бродяг, и ученики выживают из неё одного учителя за другим. Но заведующий Викниксор неистощим на затеи: у школы появляются собственный гимн и самоуправление. Янкель, Цыган, Японец, Мамочка и Лёнька Пантелеев бузят, попадают в хлебное рабство к тихому ростовщику, выпускают десятки газет. Авторы сами были шкидцами и написали всё это по свежим следам.
-  problems:
+  retellings:
     orphan_adoption: >-
       У шкидцев за плечами улица и толстые личные дела. Викниксор смотрит мимо этих бумаг, на то, что из человека может выйти, и казённый дом становится своим.
     peer_pressure: >-
@@ -398,15 +347,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [thinker, outsider]
-  situations: [school_life, investigation]
-  endings: [lets_go, finds_friends]
-  topics: [science]
-  content_notes: [смерть подруги, травля]
+  main_themes: [grief]
+  tags: [thinker, outsider, school_life, investigation]
   confirmed_by: library-lists
   annotation: >-
     Школьный доклад о медузах двенадцатилетняя Сузи готовит так, будто ведёт следствие. Подозреваемая крошечная, прозрачная и очень ядовитая. Если её вина подтвердится, станет понятно, почему утонула девочка, которая прекрасно плавала и когда-то была Сузи лучшей подругой. Вслух Сузи теперь почти не говорит, зато мысленно всё время обращается к погибшей и перебирает их дружбу год за годом — до того своего поступка, за который уже не попросишь прощения.
-  problems:
+  retellings:
     grief: >-
       Сузи ищет виновную медузу, потому что смерть без причины невыносима. На некоторые вопросы не ответит и наука, но оставаться с ними в одиночку необязательно.
     guilt_conscience: >-
@@ -422,15 +368,12 @@
   genre: humour
   age: [11, 12]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [summer_holidays, family_home]
-  endings: [finds_friends, makes_peace]
-  topics: [art_music]
-  content_notes: []
+  main_themes: [siblings]
+  tags: [adventurer, protector, summer_holidays, family_home]
   confirmed_by: https://papmambook.ru/articles/3903
   annotation: >-
     Четыре сестры, рассеянный папа-ботаник и пёс по имени Пёс снимают домик на время каникул — и оказываются в роскошном поместье, где им совсем не рады. У надменной хозяйки, миссис Тифтон, есть образцовый сад и сын Джеффри, который мечтает о музыке, а должен отправиться в военную школу. Розалинда, Скай, Джейн и маленькая Бетти берутся его выручать. Мешают им сердитый бык, беглый кролик и собственный талант появляться в самый неподходящий момент.
-  problems:
+  retellings:
     siblings: >-
       Сёстры Пендервик совсем не похожи и нередко спорят. Но стоит одной попасть в беду, как созывается тайный совет и семейную честь защищают все.
     parents_conflict: >-
@@ -446,15 +389,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [dreamer]
-  situations: [school_life, past_era]
-  endings: [endures, finds_home]
-  topics: []
-  content_notes: [смерть родителя, жестокое обращение с ребёнком, голод]
+  main_themes: [poverty]
+  tags: [dreamer, school_life, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Утром Сара Кру была самой богатой ученицей лондонского пансиона, а к вечеру своего дня рождения стала нищей сиротой. Директриса, которая ещё вчера ей льстила, переселяет девочку на чердак с крысами и превращает в прислугу. Сара бегает по слякоти в рваных башмаках и часто остаётся без ужина. Всё, что у неё есть, — умение рассказывать истории и решение вести себя как принцесса. А в соседний дом въезжает больной джентльмен из Индии.
-  problems:
+  retellings:
     poverty: >-
       Голодная Сара находит монетку, покупает булочки и почти все отдаёт той, кто голоднее. Наряды у неё отняли за час, а вот это отнять не получается.
     bullying: >-
@@ -470,15 +410,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [new_school_moving, animals_nature]
-  endings: [finds_friends, finds_home]
-  topics: []
-  content_notes: [смерть родителей]
+  main_themes: [loneliness]
+  tags: [outsider, rebel, new_school_moving, animals_nature]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В доме на вересковой пустоши около сотни комнат, почти все заперты, по ночам кто-то плачет, а в один из садов уже десять лет запрещено входить. Сюда привозят из Индии осиротевшую Мэри — хмурую, избалованную девочку, которую никто никогда не любил. От скуки она ищет дверь в заросшей плющом стене, и малиновка помогает ей найти ключ. Сад кажется мёртвым, но под сухой травой видны ростки. Скоро Мэри узнает и вторую тайну дома.
-  problems:
+  retellings:
     loneliness: >-
       Мэри не догадывалась, что злится на всех от одиночества. Список тех, кто ей нравится, начинается с одной птицы и растёт, как всё, за чем ухаживают.
     illness_disability: >-
@@ -494,16 +431,13 @@
   genre: adventure
   age: [13, 17]
   length: short
-  heroes: [adventurer]
-  situations: [past_era, hard_times]
-  endings: [opens_heart, saves_others]
-  topics: [sea]
-  content_notes: [война, гибель людей, национальные стереотипы]
+  main_themes: [first_love]
+  tags: [adventurer, past_era, hard_times, sea]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Осенью 1812 года лейтенант Виктор Белозор бросается в шторм на помощь гибнущим — и его шлюпку выносит на вражеский берег. В Голландии хозяйничают французы, русским морякам грозит плен. Офицера укрывает у себя добродушный суконный фабрикант Саарвайерзен, у которого есть диковинная оранжерея и насмешливая дочь Жанни. Пора пробираться к своим, хвастливый капитан Монтань уже что-то вынюхивает, а уезжать совсем не хочется. Старинная повесть с шутками, вздохами и захватом судна.
-  problems:
+  retellings:
     first_love: >-
       Белозор не робеет перед бурей, зато в оранжерее рядом с Жанни путает названия цветов. Даже храбрецу приходится учиться говорить о своём чувстве и мириться после ссоры.
     survival: >-
@@ -517,14 +451,11 @@
   genre: fairy_tale
   age: [13, 17]
   length: medium
-  heroes: [outsider, dreamer]
-  situations: [journey, magic_world]
-  endings: [saves_others, grows_wiser]
-  topics: [myths]
-  content_notes: [гибель персонажей]
+  main_themes: [loneliness]
+  tags: [outsider, dreamer, journey, magic_world]
   annotation: >-
     Из разговора охотников она узнаёт, что других единорогов на свете, похоже, не осталось, и покидает свой вечно весенний лес. Люди на дорогах видят в ней просто белую кобылу. В спутники ей достаются Шмендрик, волшебник, у которого ничего не выходит, и немолодая разбойничья стряпуха Молли. След ведёт в замок короля, которого ничто не радует, к Красному Быку. Чтобы уцелеть, бессмертной придётся узнать, каково быть человеком.
-  problems:
+  retellings:
     loneliness: >-
       Ей хорошо жилось одной, пока она знала, что где-то есть такие же. Ради них стоит выйти из безопасного леса, даже если вернёшься другой.
     first_love: >-
@@ -538,15 +469,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [outsider, protector]
-  situations: [investigation, magic_nearby]
-  endings: [learns_truth, finds_friends]
-  topics: []
-  content_notes: [исчезновение детей, страшные сцены]
+  main_themes: [unsolved_mystery]
+  tags: [outsider, protector, investigation, magic_nearby]
   confirmed_by: http://newlib.net/nw_rd172953/p3
   annotation: >-
     Серафина видит в темноте, ловит крыс руками и ещё ни разу в жизни ни с кем не дружила. Её дом — подвал огромного поместья Билтмор, где отец-механик прячет дочь от чужих глаз. Поэтому свидетель из неё неудобный: она знает, что пропавшую гостью поглотил чёрный плащ, но для хозяев её самой не существует. Кто скрывается под плащом, неизвестно. Вместе с хозяйским племянником она присматривается к нарядным господам наверху и понимает, что охота идёт и на них двоих.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Серафина выслеживает злодея, как крысу: терпеливо, по повадкам. Приятные манеры обманывают гостиную, но не того, кто привык слушать шаги.
     self_acceptance: >-
@@ -560,15 +488,12 @@
   genre: adventure
   age: [11, 12]
   length: medium
-  heroes: [adventurer, rebel]
-  situations: [summer_holidays, investigation]
-  endings: [finds_friends, learns_truth]
-  topics: [sea]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, rebel, summer_holidays, investigation, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Буря поднимает со дна старый корабль, и четверо ребят выносят с него ящичек, в котором спрятана карта с пометкой о слитках. А ведь каникулы у моря начинались неважно: кузина Джордж встретила Джулиана, Дика и Энн в штыки и заявила, что друзья ей не нужны. Зато у неё есть лодка, тайный пёс Тимми и собственный остров с развалинами замка. Искать клад надо быстро: о карте узнали чужие люди, и остров вот-вот продадут. В другом переводе — «Тайна острова сокровищ».
-  problems:
+  retellings:
     unsolved_mystery: >-
       Старая карта показывает только, где искать; остальное приходится добывать лопатой, верёвкой и смекалкой. Подземелье замка поддаётся тем, кто страхует друг друга.
     loneliness: >-
@@ -582,15 +507,12 @@
   genre: detective
   age: [11, 12]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth, finds_friends]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, summer_holidays]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Весенним вечером в тихой английской деревне вспыхивает коттедж мистера Хика, и это явно поджог. Ларри, Дейзи, Пип и маленькая Бетси решают найти виновного сами. В компанию приходится взять хвастливого толстяка Фатти — главным образом потому, что у него отличный пёс. Улики — след ботинка и клочок ткани, подозреваемых целый список: в тот день хозяин успел поссориться сразу с несколькими людьми. А местный полицейский только и делает, что гонит сыщиков прочь.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Обидеться на человека и поджечь его дом — разные вещи. Ребята честно проверяют каждого подозреваемого и убеждаются, что случайно брошенная фраза бывает важнее любого следа.
     friendship: >-
@@ -604,15 +526,12 @@
   genre: realism
   age: [11, 12]
   length: medium
-  heroes: [rebel]
-  situations: [school_life, new_school_moving]
-  endings: [finds_friends, accepts_self]
-  topics: [art_music]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [rebel, school_life, new_school_moving]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В школе Уайтлиф проступки разбирают сами ученики, и такой новенькой их собрание ещё не видело. Элизабет дерзит, нарушает правила и не делится сладостями, причём с умыслом: исключённую ведь вернут из пансиона домой. Она не рассчитывала, что полюбит уроки музыки и привяжется к тихой Джоан, которая напрасно ждёт писем от родителей. А между тем всем уже объявлено, что Элизабет здесь ни за что не останется.
-  problems:
+  retellings:
     self_acceptance: >-
       Элизабет так громко объявила себя невыносимой, что теперь боится выйти из роли. Между тем сказанное сгоряча — не пожизненная клятва, и на то, чтобы передумать, нужен характер.
     friendship: >-
@@ -626,15 +545,12 @@
   genre: fantasy
   age: [11, 13]
   length: long
-  heroes: [rebel, adventurer]
-  situations: [new_school_moving, magic_nearby]
-  endings: [makes_peace, saves_others]
-  topics: [myths]
-  content_notes: [развод родителей, страшные сцены]
+  main_themes: [divorce]
+  tags: [rebel, adventurer, new_school_moving, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В стенах ветхого особняка кто-то шуршит, по ночам творятся пакости, а винят во всём Джареда. После ухода отца он и правда стал драться, поэтому мама ему не верит. В потайной комнате и на чердаке мальчик идёт по следу давно пропавшего родственника и находит его определитель волшебных существ. За этой книгой охотятся гоблины, эльфы и кое-кто пострашнее, так что Джареду понадобятся и брат-близнец Саймон, и сестра Мэллори с её рапирой.
-  problems:
+  retellings:
     divorce: >-
       Джаред злится на весь свет, потому что на уехавшего отца злиться слишком больно. Гнев не делает его плохим, и семье предстоит разглядеть за драками тоску.
     siblings: >-
@@ -648,15 +564,12 @@
   genre: fantasy
   age: [11, 15]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [school_life, magic_world]
-  endings: [finds_friends, learns_truth]
-  topics: [teacher]
-  content_notes: [гибель матери, сражения]
+  main_themes: [family_secret]
+  tags: [outsider, rebel, school_life, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Учиться волшебству — это, оказывается, день за днём сидеть в пещере и перебирать песчинки. Хромой и язвительный Коллам Хант попал в подземный Магистериум против воли и ждёт от магов только худшего: так его воспитал отец. Он готов к ловушкам и подлостям, но совсем не готов к тому, что двое соучеников станут ему друзьями. Чем меньше хочется домой, тем тревожнее думать, что отец боялся не без причины и главного ему не сказал.
-  problems:
+  retellings:
     family_secret: >-
       Отец пугал сына, вместо того чтобы объяснить, и правду мальчику приходится узнавать от чужих. Но никакое известие о прошлом не отменяет того, кем он успел стать.
     illness_disability: >-
@@ -670,15 +583,12 @@
   genre: fantasy
   age: [15, 17]
   length: long
-  heroes: [protector, adventurer]
-  situations: [past_era, magic_nearby]
-  endings: [finds_path, grows_wiser]
-  topics: [myths]
-  content_notes: [война, насилие, смерть близких]
+  main_themes: [vocation]
+  tags: [protector, adventurer, past_era, magic_nearby]
   confirmed_by: https://www.livelib.ru/review/616788-kadyn-irina-bogatyreva
   annotation: >-
     Духи выбрали царскую дочь в девы-воины, а значит, обычной жизни, с любовью и своим очагом, у неё не будет. Древний Алтай, время скифских курганов: кочевой народ давно стоит в этих горах, но помнит, что однажды должен снова тронуться в путь. Вместе с подругами Ал-Аштара проходит суровое учение у шаманки, а впереди у неё битвы, потери и власть, о которой она не просила. Неторопливый роман-легенда, выросший из находки на плато Укок.
-  problems:
+  retellings:
     vocation: >-
       Доля, которую назначили духи, становится своей, лишь когда узнаёшь её цену и всё-таки соглашаешься. Царская дочь делает этот выбор много раз.
     early_responsibility: >-
@@ -692,15 +602,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [protector]
-  situations: [family_home, animals_nature]
-  endings: [grows_wiser]
-  topics: [sport]
-  content_notes: []
+  main_themes: [siblings]
+  tags: [protector, family_home, animals_nature]
   confirmed_by: http://lib42.ru/novokyznetsk/news/61119
   annotation: >-
     Лошади не разговаривают, младший брат Велька тоже, и всё-таки понять можно и их, и его. Героиня повести учится этому сразу в двух местах: дома и на конюшне, где осваивает верховую езду. Брат не похож на других детей, у него свой мир и свой Тоторо, и сестра всегда готова встать на его защиту. С ровесниками выходит сложнее, хотя уж они-то говорят без умолку: найти подругу оказывается труднее, чем удержаться в седле.
-  problems:
+  retellings:
     siblings: >-
       Старшей сестре хочется накрыть Вельку ладонью и спрятать от всех. А он, оказывается, и сам может ей кое-что показать, если встать рядом и прислушаться.
     illness_disability: >-
@@ -714,15 +621,12 @@
   genre: historical
   age: [12, 17]
   length: short
-  heroes: [rebel, adventurer]
-  situations: [hard_times]
-  endings: [stands_ground]
-  topics: []
-  content_notes: [война, гибель ребёнка]
+  main_themes: [war]
+  tags: [rebel, adventurer, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ночью у берега Днепра бойцы задерживают мокрого, окоченевшего мальчика, а он требует немедленно доложить о нём в штаб. Иван ещё совсем ребёнок, но он разведчик: он проходит там, где не пройдёт ни один взрослый. Офицеры любят его и мечтают отправить учиться, но он видел такое, что о тыле не хочет и слышать. Молодому Гальцеву предстоит снова переправлять его на вражеский берег.
-  problems:
+  retellings:
     war: >-
       Иван храбрее многих солдат, и от этого взрослым только горше. Ребёнок, которому не до игр, — самое тяжёлое обвинение войне.
     grief: >-
@@ -736,15 +640,12 @@
   genre: detective
   age: [14, 17]
   length: long
-  heroes: [thinker]
-  situations: [investigation, hard_times]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: [война, гибель людей]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Август 1944 года: где-то в белорусских лесах выходит в эфир вражеская рация, и найти её должны три человека. У капитана Алёхина, волкодава Таманцева и стажёра Блинова почти нет зацепок — след сапога, надкусанный огурец, пропавшая лопатка. Между тем под угрозой тайна большого наступления, и Ставка даёт считаные сутки. Всё решится за несколько минут обычной проверки документов.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Озарению предшествуют десятки пустых версий и километры прочёсанного леса. Алёхин готов выглядеть простаком, лишь бы не упустить единственную верную мелочь.
     war: >-
@@ -758,15 +659,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [protector, quiet_observer]
-  situations: [family_home, new_school_moving]
-  endings: [stands_ground]
-  topics: [grandparents]
-  content_notes: []
+  main_themes: [siblings]
+  tags: [protector, quiet_observer, family_home, new_school_moving, grandparents]
   confirmed_by: https://chitat-online.org/str/sad-imeni-t-s-mariya-boteva
   annotation: >-
     Если Васька вышел на сцену, будьте уверены: сейчас весь зал узнает про Трофима Савоськина. Это его прадед-фронтовик, и знаком с ним Васька только по старой фотографии. За братом наблюдает Света, единственная девочка среди четверых детей Казанцевых. Семья уже живёт в многоэтажке, но своим по-прежнему считает деревянный дом с садом по соседству. Отдавать его без боя дети не согласны, и давняя семейная история вдруг оказывается делом сегодняшним.
-  problems:
+  retellings:
     siblings: >-
       Братья шумят, чудят и носятся каждый со своей идеей. Но только с ними у Светы общий чердак, общий сад и общий прадед, и защищать всё это сподручнее вчетвером.
 
@@ -778,15 +676,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [joker, quiet_observer]
-  situations: [school_life, family_home]
-  endings: [makes_peace, grows_wiser]
-  topics: []
-  content_notes: [пьянство взрослых]
+  main_themes: [friendship]
+  tags: [joker, quiet_observer, school_life, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В посёлке Шиховы лето холодное, развлечений — прополка да автобус в город, так что без лучшей подруги тут пропадёшь. Маринка воюет с братьями и умеет уничтожить человека одним взглядом. Олька всех обо всём расспрашивает и умудряется ничего ни про кого не знать. Они всегда были вдвоём, но теперь Маринку злят Олькины глупости, а Ольку всё чаще видят с Кондрашкиной. Слово получает то одна, то другая. В книгу входит и повесть «Несколько кадров для дедушки».
-  problems:
+  retellings:
     friendship: >-
       Подруги растут с разной скоростью, и от этого дружба трещит. Можно накричать на Ольку за её глупости, а потом увидеть её с другой и понять, как без неё пусто.
 
@@ -798,15 +693,12 @@
   genre: memoir
   age: [14, 17]
   length: medium
-  heroes: [outsider, protector]
-  situations: [animals_nature]
-  endings: [finds_friends, endures]
-  topics: [addiction, art_music]
-  content_notes: [лечение от наркотической зависимости, бездомность]
+  main_themes: [loneliness]
+  tags: [outsider, protector, animals_nature, addiction]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Рыжий кот Боб ездит на работу в лондонском автобусе и сидит возле гитарного чехла, пока его человек поёт. Прохожие, которые раньше смотрели сквозь Джеймса, теперь останавливаются поговорить. Мало кто из них знает, что за плечами у музыканта бездомные годы и зависимость, а кот достался ему раненым и ничейным. Джеймс сам рассказывает, как необходимость покупать кому-то корм и лекарства заставила его всерьёз взяться за собственную жизнь.
-  problems:
+  retellings:
     loneliness: >-
       Годами прохожие смотрели сквозь Джеймса, а с котом на плече он снова стал человеком, с которым заговаривают. Иногда к людям возвращаешься через заботу о ком-то маленьком.
     poverty: >-
@@ -820,15 +712,12 @@
   genre: humour
   age: [13, 17]
   length: medium
-  heroes: [joker, outsider]
-  situations: [journey, summer_holidays]
-  endings: [accepts_self, finds_friends]
-  topics: [internet]
-  content_notes: [травля в сети, унижение из-за внешности]
+  main_themes: [bullying]
+  tags: [joker, outsider, journey, summer_holidays]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/7604/
   annotation: >-
     В сетевом конкурсе на главную уродину школы Мирей в этом году взяла только бронзу — и пошла знакомиться с золотом и серебром. Плакать она не собирается и Астрид с Хакимой не даст: на любую гадость у неё готова шутка. Обидное прозвище «колбасы» девочки превращают в вывеску закусочной на колёсах. Теперь надо докрутить педали до Парижа, не перессориться и не позволить чужим людям снова решать, чего они стоят.
-  problems:
+  retellings:
     bullying: >-
       Стыдно должно быть тому, кто устроил конкурс. Мирей стучится к двум другим его жертвам, и втроём они рассказывают о себе сами — громче, чем он.
     self_acceptance: >-
@@ -842,15 +731,12 @@
   genre: historical
   age: [14, 17]
   length: medium
-  heroes: [quiet_observer]
-  situations: [hard_times, new_school_moving]
-  endings: [grows_wiser]
-  topics: [holocaust]
-  content_notes: [нацизм, казнь, смерть родителей, попытка сексуального насилия]
+  main_themes: [temptation]
+  tags: [quiet_observer, hard_times, new_school_moving, holocaust]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Парижского сироту Пьеро забирает к себе тётя — экономка в большом доме в Альпах, хозяина которого зовут Адольф Гитлер. Мальчику велят сменить имя на немецкое и забыть лучшего друга, глухого еврея Аншеля. Поначалу это просто осторожность. Но хозяин с ним ласков, форма сидит ладно, а прислуга начинает его побаиваться. Год за годом добрый ребёнок, которого когда-то обижали старшие, узнаёт, как приятно быть на стороне силы.
-  problems:
+  retellings:
     temptation: >-
       Чудовищем не просыпаются: сначала радуешься красивой форме, потом тому, что тебя боятся. Каждый шаг Пьеро кажется маленьким, пока не оглянешься на весь путь.
     guilt_conscience: >-
@@ -864,15 +750,12 @@
   genre: historical
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer, adventurer]
-  situations: [hard_times, new_school_moving]
-  endings: []
-  topics: [holocaust]
-  content_notes: [концлагерь, гибель детей]
+  main_themes: [prejudice]
+  tags: [quiet_observer, adventurer, hard_times, new_school_moving, holocaust]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Бруно и Шмуэль родились в один день и могли бы играть вместе, если бы не колючая проволока между ними. Приходится просто сидеть на земле и разговаривать. Девятилетний Бруно даже немного завидует: на той стороне полно детей и все целый день ходят в пижамах, а он скучает по Берлину, откуда семью увезли из-за папиной службы. Почему друг такой худой и чем именно командует папа, ему никто не объясняет. Это притча, в которой читатель понимает всё, а герой — почти ничего.
-  problems:
+  retellings:
     prejudice: >-
       Двое мальчиков родились в один день, и Бруно никак не возьмёт в толк, чем они различаются. Разницу придумали взрослые, и держится она на колючей проволоке.
     friendship: >-
@@ -888,15 +771,12 @@
   genre: dystopia
   age: [14, 17]
   length: long
-  heroes: [quiet_observer, outsider]
-  situations: [on_their_own, journey]
-  endings: [finds_friends, grows_brave]
-  topics: []
-  content_notes: [лагеря для детей, жестокие сцены, домогательство]
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, outsider, on_their_own, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По опустевшим дорогам Америки колесит потрёпанный фургон, а в нём четверо ребят, за поимку которых назначена награда. Их вина в том, что они пережили эпидемию и получили способности, пугающие взрослых. Руби прибилась к компании последней, после шести лет лагеря, и старается никого не касаться: она может нечаянно влезть в чужую память и стереть её. Все ищут убежище, о котором ходят слухи. А Руби больше погони боится, что друзья узнают, кто она.
-  problems:
+  retellings:
     self_acceptance: >-
       Руби считает себя чудовищем и боится до кого-нибудь дотронуться. Но сила, от которой отворачиваешься, опаснее той, с которой познакомился.
     injustice_repression: >-
@@ -910,15 +790,12 @@
   genre: fantasy
   age: [11, 13]
   length: medium
-  heroes: [outsider, adventurer]
-  situations: [school_life, animals_nature]
-  endings: [finds_friends, stands_ground]
-  topics: []
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [outsider, adventurer, school_life, animals_nature]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Приёмная семья считает, что мальчик из леса потерял память, а он просто не может признаться, что вырос пумой. Караг — оборотень: он ушёл от родных из Скалистых гор, потому что очень хотел узнать, как живут люди. Среди людей оказалось одиноко. Всё меняется в тайной школе для таких, как он, где можно подружиться с белкой и бизоном и нажить врагов в волчьей стае. Вот только богатый покровитель, который заинтересовался Карагом, явно ждёт чего-то взамен.
-  problems:
+  retellings:
     self_acceptance: >-
       Для пум Караг слишком человек, для людей слишком дикий. В новой школе он понимает, что выбирать одну половину необязательно: обе его собственные.
     loneliness: >-
@@ -932,15 +809,12 @@
   genre: science_fiction
   age: [11, 12]
   length: medium
-  heroes: [outsider, protector]
-  situations: [animals_nature, future_science]
-  endings: [finds_home, finds_friends]
-  topics: [ecology]
-  content_notes: [гибель животных]
+  main_themes: [prejudice]
+  tags: [outsider, protector, animals_nature, future_science, ecology]
   confirmed_by: https://fictionbook.ru/author/piter_braun/dikiyi_robot
   annotation: >-
     Гусёнок вылупляется из яйца, видит перед собой робота и решает, что это мама. Роз берётся за дело: гнездо погибло по её вине, значит, ей и отвечать. Её саму выбросило на остров после кораблекрушения, и звери долго считали её чудовищем, хотя она выучила их язык. Теперь приходится спрашивать у старой гусыни, чем кормят детей, и договариваться с бобрами о постройке дома. А осенью гуси улетают на юг, и сына надо будет отпустить.
-  problems:
+  retellings:
     prejudice: >-
       От Роз шарахаются, потому что таких здесь не видели. Она слушает, учит чужой язык и разводит огонь в мороз, и чудовищем её понемногу звать перестают.
     orphan_adoption: >-
@@ -954,15 +828,12 @@
   genre: realism
   age: [16, 17]
   length: long
-  heroes: [outsider]
-  situations: [school_life, family_home]
-  endings: [lets_go, makes_peace]
-  topics: []
-  content_notes: [стрельба в школе, гибель подростков, самоубийство, травля]
+  main_themes: [guilt_conscience]
+  tags: [outsider, school_life, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Валери тоскует по человеку, которого ненавидит весь город, и не знает, имеет ли на это право. Её Ник был нежным и любил Шекспира — и он же пришёл в школу с оружием. Искал он тех, чьи имена они вдвоём записывали в тетрадь после каждого унижения; для неё это были просто злые слова. Теперь Валери, сама раненная в тот день, доучивается рядом с уцелевшими. На неё с опаской смотрят даже родители, а шаг навстречу делает девушка из того самого списка.
-  problems:
+  retellings:
     guilt_conscience: >-
       Валери учится отделять свои злые слова от чужого страшного решения. За слова можно попросить прощения, пострадавшим можно помочь, а за выстрелы отвечает тот, кто стрелял.
     bullying: >-
@@ -976,15 +847,12 @@
   genre: dystopia
   age: [13, 17]
   length: medium
-  heroes: [rebel]
-  situations: [future_science, hard_times]
-  endings: [stands_ground, finds_friends]
-  topics: [books_writing]
-  content_notes: [гибель людей, передозировка снотворного, самоубийство]
+  main_themes: [peer_pressure]
+  tags: [rebel, hard_times, future_science, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Пожарные будущего ничего не тушат: они приезжают по доносу и сжигают книги вместе с домом. Гай Монтэг любил эту работу, пока соседская девушка Кларисса не спросила, счастлив ли он. Дома жена разговаривает с телевизионными стенами, над городом ревут бомбардировщики, и никто не хочет знать почему. С очередного вызова Монтэг тайком уносит книгу. Брандмейстер уже присматривается к нему, да и механический пёс рычит на него неспроста.
-  problems:
+  retellings:
     peer_pressure: >-
       В мире Монтэга люди сами отказались от трудных мыслей, и странным считается тот, кто гуляет пешком. Выход из общего шума начинается с нескольких минут тишины и одного своего вопроса.
     injustice_repression: >-
@@ -998,15 +866,12 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [future_science, new_school_moving]
-  endings: [grows_wiser, finds_home]
-  topics: [space]
-  content_notes: [гибель людей, ядерная война]
+  main_themes: [loneliness]
+  tags: [dreamer, new_school_moving, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ракета садится на Марс, а за иллюминатором — зелёный городок из детства, и в нём живут давно умершие родные. Это лишь одна из новелл о том, как земляне обживают чужую планету. Золотоглазые марсиане читают мысли и не рады гостям; переселенцы сажают деревья, дают древним горам свои имена и даже открывают сосисочную. Каждый надеется начать заново, а в вечернем небе висит Земля, на которой вот-вот начнётся война.
-  problems:
+  retellings:
     loneliness: >-
       Люди улетают за миллионы миль и привозят свою тоску в багаже. Зато на ночной дороге землянин и марсианин, неспособные даже пожать друг другу руки, умудряются поговорить по-доброму.
     grief: >-
@@ -1020,15 +885,12 @@
   genre: horror
   age: [13, 17]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [magic_nearby]
-  endings: [saves_others, grows_brave]
-  topics: []
-  content_notes: [пугающие сцены]
+  main_themes: [temptation]
+  tags: [adventurer, protector, magic_nearby]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В три часа ночи в городок приезжает карнавал с каруселью, каждый круг которой прибавляет или отнимает год жизни. Уиллу и Джиму почти четырнадцать, и они подсмотрели, как она работает. Уилл в ужасе, а Джиму нестерпимо хочется прокатиться и стать взрослым. Горожане пропадают, покрытый татуировками хозяин карнавала ищет свидетелей, и поверить мальчикам готов только отец Уилла — немолодой человек, работающий по ночам в библиотеке.
-  problems:
+  retellings:
     temptation: >-
       Карнавал предлагает каждому именно то, о чём тот тоскует по ночам. Но карусель меняет только тело: перескочив через годы, останешься мальчишкой, которого никто не узнаёт.
     friendship: >-
@@ -1044,15 +906,12 @@
   genre: realism
   age: [12, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [summer_holidays, family_home]
-  endings: [grows_wiser, lets_go]
-  topics: [grandparents]
-  content_notes: [смерть близкого, убийство]
+  main_themes: [grief]
+  tags: [dreamer, summer_holidays, family_home, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В первые дни каникул двенадцатилетний Дуглас вдруг всей кожей понимает, что он живой, и решает не упустить из этого лета ничего. Он заводит блокнот для открытий, а впереди — новые теннисные туфли, последний рейс трамвая, рассказы старого полковника, который лучше всякой машины времени. Дедушка разливает по бутылкам вино из одуванчиков — по одной на каждый день. Но через городок тянется тёмный овраг, и у первого открытия Дугласа есть оборотная сторона.
-  problems:
+  retellings:
     grief: >-
       За одно лето Дуглас теряет столько, что боится привязываться к чему бы то ни было. Но ушедшие остаются в привычках и руках тех, кого любили, как июнь остаётся в дедушкином погребе.
     fear_courage: >-
@@ -1068,15 +927,12 @@
   genre: detective
   age: [13, 17]
   length: long
-  heroes: [thinker, rebel]
-  situations: [investigation, family_home]
-  endings: [learns_truth, saves_others]
-  topics: [science]
-  content_notes: [убийство, похищение, упоминание самоубийства]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, rebel, investigation, family_home]
   confirmed_by: https://papmambook.ru/articles/1591
   annotation: >-
     Ссориться с Флавией де Люс неразумно: в одиннадцать лет у неё есть собственная химическая лаборатория и отличная память на обиды. До сих пор от этого страдали в основном старшие сёстры. Но вот отца забирает полиция: в огороде их английского поместья, среди огурцов, умер человек. Флавия садится на велосипед и берётся обогнать инспектора. Расспросы и старые газеты приводят её к редчайшей почтовой марке и к школьной истории, о которой отец молчал много лет.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Для Флавии убийство — та же химическая реакция: ничто не исчезает бесследно. Запах, крошка пирога и старая газета дают ответ тому, кто соединит их в верном порядке.
     family_secret: >-
@@ -1092,15 +948,12 @@
   genre: historical
   age: [12, 15]
   length: long
-  heroes: [outsider, protector]
-  situations: [hard_times, new_school_moving]
-  endings: [finds_home, opens_heart]
-  topics: []
-  content_notes: [жестокость матери, бомбёжки]
+  main_themes: [parents_conflict]
+  tags: [outsider, protector, hard_times, new_school_moving]
   confirmed_by: https://tm-courier.ru/?p=553307&post_type=post
   annotation: >-
     Для других лондонских детей эвакуация — беда, а для Ады — первая в жизни возможность увидеть траву. В 1939 году её с братом Джейми селят в деревне у хмурой Сьюзан, которая детей не просила. Здесь девочке дают костыли, и никто не считает её искривлённую ступню позором, из-за которого человека надо держать взаперти, как делала мать. С пони Ада ладит быстро. С добротой сложнее: от неё хочется отбиваться, ведь всё, к чему привыкнешь, могут отнять.
-  problems:
+  retellings:
     parents_conflict: >-
       Мать твердила Аде, что она никому не нужна, и это была ложь. После долгой жестокости пугает даже подаренное платье, и привыкать к добру можно столько, сколько потребуется.
     illness_disability: >-
@@ -1116,15 +969,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker, adventurer]
-  situations: [on_their_own, magic_nearby]
-  endings: [finds_friends]
-  topics: []
-  content_notes: [зомби и чудовища]
+  main_themes: [orphan_adoption]
+  tags: [joker, adventurer, on_their_own, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучший друг-изобретатель, школьный задира, девочка, которую не надо спасать, и ручной монстр — с такой командой можно пережить и конец света. Только её ещё нужно собрать, а по улицам бродят зомби. Джек Салливан берётся за дело бодро: он сирота, бросали его и раньше, так что унывать не привык. О своих подвигах он рассказывает с картинками и безудержным хвастовством. Портит настроение лишь одна громадная тварь, у которой к Джеку личные счёты.
-  problems:
+  retellings:
     orphan_adoption: >-
       Джек сменил много домов и привык отшучиваться от того, что он ничей. Понадобился конец света, чтобы у него появились те, за кого страшно.
     survival: >-
@@ -1138,15 +988,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [summer_holidays]
-  endings: [grows_wiser, makes_peace]
-  topics: []
-  content_notes: [смерть от болезни, намёк на ранний сексуальный опыт]
+  main_themes: [friendship]
+  tags: [dreamer, rebel, summer_holidays]
   confirmed_by: library-lists
   annotation: >-
     Кармен приезжает на лето к отцу и только на месте узнаёт, что у него теперь другая семья. А свои далеко: Лена у родни в Греции, Бриджит в футбольном лагере в Мексике, а Тибби осталась дома, работает в магазине и снимает ехидное кино. Четыре подруги ещё никогда не разлучались так надолго. Связывают их письма и посылка, которая ходит по кругу, — поношенные джинсы, почему-то идущие всем четырём. От ошибок штаны не спасают, но храбрости прибавляют.
-  problems:
+  retellings:
     friendship: >-
       Разъехаться по разным странам ещё не значит потерять друг друга. Всё волшебство штанов в напоминании: есть трое, которые примчатся, если тебе станет плохо.
     divorce: >-
@@ -1162,15 +1009,12 @@
   genre: memoir
   age: [13, 17]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [on_their_own, investigation]
-  endings: [finds_home, learns_truth]
-  topics: [emigration, internet]
-  content_notes: [беспризорность, смерть близкого]
+  main_themes: [orphan_adoption]
+  tags: [adventurer, thinker, on_their_own, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Водонапорная башня, мост и дорога от станции — по таким приметам молодой австралиец ищет на спутниковых снимках один городок во всей Индии. Правильного названия он не знает. Сару было пять лет, когда он уснул в пустом вагоне и поезд увёз его от мамы, братьев и сестры. Потом были улицы Калькутты, приют и любящие приёмные родители на другом материке. Теперь он вечер за вечером ведёт курсор вдоль железных дорог. По этой подлинной истории снят фильм «Лев».
-  problems:
+  retellings:
     orphan_adoption: >-
       Искать родную мать не значит отказываться от приёмной. У Сару две семьи на двух материках, и любовь к одной ничего не отнимает у другой.
     survival: >-
@@ -1184,15 +1028,12 @@
   genre: romance
   age: [12, 17]
   length: long
-  heroes: [rebel, quiet_observer]
-  situations: [past_era, new_school_moving]
-  endings: [stands_ground, opens_heart]
-  topics: []
-  content_notes: [жестокое обращение с детьми, смерть подруги, психическая болезнь, самоубийство]
+  main_themes: [first_love]
+  tags: [rebel, quiet_observer, past_era, new_school_moving]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Бедная, некрасивая и никому не нужная Джейн с детства не соглашается с тем, что она хуже других. Пережив дом злой тётки и голодную школу для сирот, она становится гувернанткой в поместье Торнфилд. Его хозяин, резкий и мрачный мистер Рочестер, первым говорит с ней как с равной. Но по ночам с верхнего этажа доносится жуткий смех, кто-то поджигает полог кровати, и Джейн предстоит выбирать между любовью и уважением к себе.
-  problems:
+  retellings:
     first_love: >-
       Джейн любит всем существом и всё-таки способна сказать нет. Чувство, ради которого требуют отказаться от себя, она не принимает даже от самого дорогого человека.
     orphan_adoption: >-
@@ -1206,15 +1047,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [family_home, past_era]
-  endings: [grows_wiser, finds_friends]
-  topics: [teacher]
-  content_notes: [бедность, болезнь ребёнка, полицейское насилие]
+  main_themes: [injustice_repression]
+  tags: [rebel, thinker, family_home, past_era]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сашенька Яновская задаёт вопросы, от которых теряются взрослые, и не успокаивается, пока не получит честного ответа. Конец XIX века, Вильно; её папа, врач, днём и ночью ездит к больным, в том числе к тем, кому нечем платить. Саша знакомится с Юлькой, которая живёт в подвале и не может ходить, встречает безрукого художника и впервые видит, как по-разному устроена жизнь на соседних улицах.
-  problems:
+  retellings:
     injustice_repression: >-
       Сашин папа не уверяет дочку, что мир справедлив. Он отвечает ей правду и едет к следующему больному: возмущение чего-то стоит, когда становится помощью.
     poverty: >-
@@ -1230,15 +1068,12 @@
   genre: science_fiction
   age: [14, 17]
   length: medium
-  heroes: [thinker, outsider]
-  situations: [future_science]
-  endings: [learns_truth, stands_ground]
-  topics: [space, science]
-  content_notes: [охота на людей, опыты над людьми]
+  main_themes: [prejudice]
+  tags: [thinker, outsider, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Журналист Улисс Меру долетает до планеты, похожей на Землю, и попадает в облаву: гориллы в охотничьих куртках стреляют по людям. Люди здесь — бессловесные звери, и Улисс оказывается в клетке научного института. Любую его попытку заговорить учёные орангутаны объясняют подражанием. Поверить пленнику решается только шимпанзе Зира. Но чем убедительнее он доказывает свою разумность, тем опаснее становится для мира обезьян.
-  problems:
+  retellings:
     prejudice: >-
       Тому, кто заранее записал тебя в низшие существа, любые доказательства кажутся дрессировкой. Всё меняет одна Зира, готовая поверить чертежу в руках пленника больше, чем учебнику.
 
@@ -1250,16 +1085,13 @@
   genre: fantasy
   age: [16, 17]
   length: long
-  heroes: [dreamer, protector]
-  situations: [magic_nearby, past_era]
-  endings: [saves_others, lets_go]
-  topics: [books_writing]
-  content_notes: [казнь, убийства, нагота, психиатрическая клиника]
+  main_themes: [guilt_conscience]
+  tags: [dreamer, protector, past_era, magic_nearby, books_writing]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Жарким весенним вечером в Москву, где никто не верит в дьявола, является он сам — со свитой и огромным говорящим котом. В театре сыплются с потолка червонцы, люди пропадают из квартир, а поэт Иван Бездомный попадает в клинику и знакомится там с человеком, который сжёг свой роман о Понтии Пилате. Этот роман читатель тоже прочтёт. А Маргарита, не знающая даже, жив ли её мастер, готова ради него принять любое приглашение.
-  problems:
+  retellings:
     guilt_conscience: >-
       Пилат понимает, что перед ним невиновный, но боится за своё положение. Одна уступка страху растягивается для него в бесконечную бессонницу.
     vocation: >-
@@ -1275,16 +1107,13 @@
   genre: science_fiction
   age: [14, 17]
   length: short
-  heroes: [thinker]
-  situations: [future_science]
-  endings: []
-  topics: [science]
-  content_notes: [гибель людей, кровавые сцены]
+  main_themes: [temptation]
+  tags: [thinker, future_science]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     Московский зоолог Персиков замечает под микроскопом красный луч, в котором всё живое растёт и плодится с бешеной скоростью. Открытие ещё надо проверять, но по стране прошёл куриный мор, и начальству некогда. Аппараты передают в совхоз человеку по фамилии Рокк: в зоологии он не смыслит, зато у него есть бумага из Кремля. Из-за границы приходят ящики с крупными яйцами, и в округе почему-то замолкают птицы. Сатира, которая на глазах превращается в фильм-катастрофу.
-  problems:
+  retellings:
     temptation: >-
       Рокку так хочется за месяц вернуть стране кур, что даже странный вид яиц его не останавливает. Сила, взятая без знания, растит совсем не то, что заказывали.
     survival: >-
@@ -1298,16 +1127,13 @@
   genre: science_fiction
   age: [14, 17]
   length: short
-  heroes: [thinker, joker]
-  situations: [future_science, past_era]
-  endings: [grows_wiser]
-  topics: [science]
-  content_notes: [описание операции, жестокость к животным, пьянство]
+  main_themes: [guilt_conscience]
+  tags: [thinker, joker, past_era, future_science]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Бездомный пёс Шарик идёт за куском колбасы и попадает на операционный стол, а через несколько недель уже курит, ругается и требует документы. Профессор Преображенский искал способ омоложения и нечаянно сделал человека. Теперь в его образцовой московской квартире живёт Полиграф Полиграфович Шариков: бренчит на балалайке, устраивает потоп, гоняясь за котом, и быстро усваивает от домкома, что ему все должны. Очень смешная повесть 1925 года, которую в СССР не печатали шестьдесят лет.
-  problems:
+  retellings:
     guilt_conscience: >-
       Профессор сумел создать человека, но не подумал, что с ним потом придётся жить. Признать собственную ошибку ему труднее, чем провести любую операцию.
     temptation: >-
@@ -1323,16 +1149,13 @@
   genre: realism
   age: [14, 17]
   length: short
-  heroes: [thinker, protector]
-  situations: [big_passion, new_school_moving]
-  endings: [grows_brave, finds_path]
-  topics: [science]
-  content_notes: [подробные описания операций, смерть пациентов, венерические болезни]
+  main_themes: [fear_courage]
+  tags: [thinker, protector, big_passion, new_school_moving]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     Ему двадцать три года, он только что получил диплом — и он единственный врач в больнице за сорок вёрст от города. Осень 1917-го, сельская глушь, керосиновые лампы, вьюга. Доктор старается говорить солидно и втайне боится, что привезут что-нибудь сложное. Привозят, конечно, всё: девушку, попавшую в мялку для льна, задыхающегося ребёнка, роженицу. Иногда он успевает сбегать домой и полистать учебник. Страшные и смешные рассказы выросли из врачебной практики самого Булгакова.
-  problems:
+  retellings:
     fear_courage: >-
       Внутри у доктора всё кричит от ужаса, а голос уже велит готовить инструменты. Ждать, пока страх пройдёт, некогда, и оказывается, что руки работают и вместе с ним.
     vocation: >-
@@ -1348,15 +1171,12 @@
   genre: science_fiction
   age: [12, 17]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [future_science, journey]
-  endings: [endures, saves_others]
-  topics: [space, teacher]
-  content_notes: [гибель людей]
+  main_themes: [survival]
+  tags: [thinker, adventurer, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Много лет назад звездолёт разбился на чужой планете, и дети уцелевших знают о Земле только по рассказам. Горстка людей живёт в хижинах посреди хищного леса и понемногу забывает, кем была. Олег, охотник Дик и Марьяна идут через снежный перевал к погибшему кораблю, хотя прежние походы туда кончались неудачей. Там остались припасы, инструменты и последняя надежда дать о себе знать, а лето в горах очень короткое.
-  problems:
+  retellings:
     survival: >-
       Чтобы выжить в лесу, хватает чутья и арбалета Дика. Чтобы остаться людьми, посёлку нужна ещё и школа, где учат вещам, на первый взгляд бесполезным.
     early_responsibility: >-
@@ -1370,15 +1190,12 @@
   genre: science_fiction
   age: [11, 12]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [future_science, journey]
-  endings: [learns_truth, saves_others]
-  topics: [space]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, thinker, journey, future_science]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Корабль «Пегас» летит за редкими зверями для московского зоопарка, а попадает в самую запутанную историю Галактики. На борту профессор Селезнёв, его дочь Алиса и мрачный механик Зелёный, заранее уверенный, что добром это не кончится. Бродячие кустики, летающая корова и птица говорун — только начало: кому-то очень не нравится, что экспедиция расспрашивает о знаменитых капитанах.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Алиса прислушивается к тем, от кого взрослые отмахиваются, будь то кусты или болтливая птица. Из таких мелочей и складывается дорога к разгадке.
 
@@ -1390,15 +1207,12 @@
   genre: science_fiction
   age: [11, 13]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [future_science, school_life]
-  endings: [saves_others, finds_friends]
-  topics: [time_travel]
-  content_notes: [похищение]
+  main_themes: [great_evil]
+  tags: [adventurer, joker, school_life, future_science]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Шестиклассник Коля находит в квартире соседа машину времени и отправляется погулять по Москве конца XXI века. Прогулка выходит отличной, пока он не перехватывает у космических пиратов миелофон — прибор для чтения мыслей — и не удирает с ним домой. Следом в обычную московскую школу являются Алиса Селезнёва и оба пирата. Алиса знает о мальчике почти только имя, а Коль в классе трое.
-  problems:
+  retellings:
     great_evil: >-
       Пираты умеют менять облик и не знают жалости, но целый шестой класс, который вступился за своих, им не по зубам.
     guilt_conscience: >-
@@ -1412,15 +1226,12 @@
   genre: fairy_tale
   age: [12, 17]
   length: short
-  heroes: [quiet_observer]
-  situations: [magic_nearby, animals_nature]
-  endings: [opens_heart, grows_wiser]
-  topics: [ecology]
-  content_notes: [покушение на ребёнка, смерть]
+  main_themes: [guilt_conscience]
+  tags: [quiet_observer, animals_nature, magic_nearby, ecology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Свирепый ветер Маттео двадцать лет просидел взаперти в пещере и готов служить тому, кто его выпустит. Выпускает его отставной полковник Проколо, и со временем для ветра находится страшное поручение: избавить хозяина от племянника. Сирота Бенвенуто виноват лишь в том, что ему завещана большая часть лесных угодий. Но в Старом Лесу ничего не сделаешь без свидетелей: в елях здесь обитают духи, а птицы умеют говорить и вершить суд.
-  problems:
+  retellings:
     guilt_conscience: >-
       Свой замысел полковник скрывает от людей, но лес всё видит, и от Проколо уходит даже собственная тень. И всё же измениться может и такой человек, хотя вслух он в этом не признается.
     temptation: >-

@@ -6,15 +6,12 @@
   genre: science_fiction
   age: [14, 17]
   length: medium
-  heroes: [adventurer, quiet_observer]
-  situations: [future_science, hard_times]
-  endings: [grows_wiser]
-  topics: [sea, ecology]
-  content_notes: [жестокое обращение с животными, гибель людей, расистские высказывания персонажей]
+  main_themes: [temptation]
+  tags: [adventurer, quiet_observer, hard_times, future_science, sea, ecology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Капитан ван Тох находит в тропической бухте смышлёных саламандр и меняет им ножи на жемчуг — с этой милой сделки начинается конец света. Саламандры учатся говорить, читают газеты и строят дамбы, ими торгуют миллионами, а державы наперегонки вооружают своих. Когда им становится тесно у берегов, остановить поставки уже никто не хочет: слишком выгодно. Едкий роман, собранный из репортажей, протоколов и учёных докладов.
-  problems:
+  retellings:
     temptation: >-
       Опасность видят все, но каждый рассчитывает ещё немного заработать. Катастрофе у Чапека не нужен злодей: хватает множества разумных людей, которым жалко упустить выгоду.
     guilt_conscience: >-
@@ -28,16 +25,13 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [adventurer, rebel]
-  situations: [past_era, school_life]
-  endings: [finds_friends, makes_peace]
-  topics: []
-  content_notes: [смерть близких, травля, национальные стереотипы]
+  main_themes: [divorce]
+  tags: [adventurer, rebel, past_era, school_life]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Нина Джаваха скачет верхом не хуже джигита и приводит в отчаяние бабушку, которая пытается сделать из неё барышню. После смерти матери у грузинской княжны остались горы, конь Шалый и обожаемый отец. Узнав, что он собирается жениться снова, Нина бежит из дома — навстречу настоящим разбойникам. А впереди испытание потруднее: серый Петербург, закрытый институт и класс, который невзлюбит гордую новенькую. Оправдываться и просить дружбы она не умеет.
-  problems:
+  retellings:
     divorce: >-
       Нине кажется, что новая женитьба отца отнимет у неё и его, и память о маме. Побег едва не губит её, а ведь отец даже не знал, как ей больно.
     loneliness: >-
@@ -53,16 +47,13 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer]
-  situations: [school_life, past_era]
-  endings: [finds_friends, finds_path]
-  topics: [teacher]
-  content_notes: [смерть близких, суровые наказания]
+  main_themes: [orphan_adoption]
+  tags: [quiet_observer, school_life, past_era]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
     Восьмилетняя Дуня разом теряет отца и бабушку, и из родной деревни её везут в петербургский приют. Здесь малышей зовут стрижками, с утра сажают за шитьё и пугают грозной Павлой Артемьевной. Но здесь же есть рассудительная Дорушка, сорвиголова Оня, слепые котята, спрятанные в саду, и горбатая воспитательница тётя Леля, которой хватает на всех. Год за годом робкая девочка растёт среди чужих тайн, ссор и проказ и не перестаёт тосковать по полям и лесу.
-  problems:
+  retellings:
     orphan_adoption: >-
       Казённый дом не заменит Дуне бабушкину избу. И всё же одной тёти Лели, которая помнит каждую стрижку, довольно, чтобы расти с чувством, что тебя любят.
     friendship: >-
@@ -76,16 +67,13 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer]
-  situations: [school_life, new_school_moving]
-  endings: [finds_friends, lets_go]
-  topics: []
-  content_notes: [тяжёлая болезнь, смерть ребёнка, бойкот]
+  main_themes: [friendship]
+  tags: [quiet_observer, school_life, new_school_moving]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
     Люду Влассовскую привозят с украинского хутора в закрытый петербургский институт, где одинаково одетые девочки разглядывают новенькую в упор. Мама далеко, вставать надо по звонку, а у класса свои законы: старших положено «обожать», своих нельзя выдавать ни за что. Под защиту Люду берёт гордая грузинская княжна Нина Джаваха, которая сама тоскует по дому. За один учебный год их дружбе достанутся и ночные разговоры, и жестокая ссора, и настоящая беда.
-  problems:
+  retellings:
     friendship: >-
       После ссоры с Ниной Люда из гордости заводит новых подруг и почти сразу понимает, что ошиблась. Назло дружить не получается, а прежняя привязанность никуда не делась.
     loneliness: >-
@@ -101,15 +89,12 @@
   genre: detective
   age: [11, 14]
   length: long
-  heroes: [thinker, rebel]
-  situations: [investigation]
-  endings: [learns_truth, finds_path]
-  topics: []
-  content_notes: [похищение]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, rebel, investigation]
   confirmed_by: https://eksmo.ru/sovremennaia-proza/obzory/prochti-pervym-posmotri-mne-v-glaza-ID7829764
   annotation: >-
     Руби Редфорт возвращается из школы, а дома пусто: воры вынесли почти всё, вплоть до мебели. Пропадает и домоправительница, зато появляется подозрительно ловкий дворецкий. Милые светские родители не видят тут никакой связи, но их тринадцатилетняя дочь замечает всё. Недаром секретная служба усадила её за бумаги погибшей шифровальщицы — искать ключ к готовящемуся ограблению. Самым трудным пунктом задания оказывается молчать при лучшем друге.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Руби с малых лет записывает в блокноты всякую скучную чепуху. Шифр чаще всего прячется именно там, куда никому не интересно посмотреть дважды.
     friendship: >-
@@ -123,16 +108,13 @@
   genre: realism
   age: [14, 17]
   length: short
-  heroes: [outsider]
-  situations: [school_life, past_era]
-  endings: []
-  topics: []
-  content_notes: [смерть]
+  main_themes: [fear_courage]
+  tags: [outsider, school_life, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Учитель Беликов даже в ясный день ходит в калошах и с зонтиком, боится всего на свете — и при этом держит в страхе целый город. Из-за таких, как он, люди опасаются устраивать спектакли, громко говорить и заводить знакомства. Но вот в гимназию приезжает новый учитель с сестрой Варенькой, которая хохочет, поёт и катается на велосипеде. От скуки гимназические дамы решают Беликова женить, и он даже ставит на стол её портрет.
-  problems:
+  retellings:
     fear_courage: >-
       Беликов укрылся от всех возможных неприятностей, но ему страшно даже под одеялом. Каждый новый чехол только подкармливает тревогу и оставляет меньше места для жизни.
     peer_pressure: >-
@@ -146,16 +128,13 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [quiet_observer]
-  situations: [animals_nature, new_school_moving]
-  endings: [finds_home]
-  topics: [art_music]
-  content_notes: [смерть животного, грубое обращение с животными]
+  main_themes: [loneliness]
+  tags: [quiet_observer, animals_nature, new_school_moving]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Рыжая собака, похожая на лисицу, пугается военного оркестра и теряет хозяина посреди зимнего города. Замёрзшую Каштанку подбирает незнакомец, у которого дома живут учёный гусь и надменный кот, а на уроки приводят свинью. Здесь сытно кормят, не бьют, зовут Тёткой и учат удивительным штукам. Близится первый выход на арену, но перед сном ей всё ещё чудится запах клея и стружек из столярной мастерской.
-  problems:
+  retellings:
     loneliness: >-
       У Каштанки есть матрасик, обед и добрый хозяин, а по вечерам всё равно подкрадывается грусть. Скучать по прежней жизни можно даже там, где тебе хорошо.
     grief: >-
@@ -169,16 +148,13 @@
   genre: realism
   age: [15, 17]
   length: short
-  heroes: [rebel, outsider]
-  situations: [family_home, past_era]
-  endings: [stands_ground, endures]
-  topics: []
-  content_notes: [домашнее насилие, смерть близкого, супружеская измена, пьянство]
+  main_themes: [parents_conflict]
+  tags: [rebel, outsider, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Сын городского архитектора теряет девятую по счёту должность и идёт красить крыши — для отца-дворянина это хуже преступления. Мисаил Полознев не желает делать вид, будто переписывание бумаг и есть умственный труд. Знакомые при встрече не знают, куда девать глаза, в торговых рядах ему кричат вслед, его вызывает сам губернатор. Зато маляром увлекается богатая и смелая Маша Должикова, а его запуганная сестра впервые задумывается, обязана ли она всю жизнь слушаться.
-  problems:
+  retellings:
     parents_conflict: >-
       Отец говорит с Мисаилом о чести рода и не пытается понять его самого. Сын продолжает его любить, но перестаёт ждать разрешения жить по-своему.
     vocation: >-
@@ -194,16 +170,13 @@
   genre: realism
   age: [14, 17]
   length: short
-  heroes: [dreamer, rebel]
-  situations: [family_home, past_era]
-  endings: [grows_brave, finds_path]
-  topics: []
-  content_notes: [смерть от болезни]
+  main_themes: [vocation]
+  tags: [dreamer, rebel, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
     Свадьба назначена, приданое шьют, дом для молодых уже снят — а Наде Шуминой не спится по ночам. Она мечтала о замужестве с шестнадцати лет, и жених у неё хороший: добрый, красивый, играет на скрипке. Но гостящий у бабушки Саша, больной и насмешливый дальний родственник, всё твердит, что в этом доме никто ничего не делает и что ей надо ехать учиться. Прежде Надя только смеялась. Теперь до венчания остаются считаные недели, и ей не смешно.
-  problems:
+  retellings:
     vocation: >-
       В нарядной квартире, приготовленной для её будущего, Наде становится тошно. К такому чувству стоит прислушаться, даже если когда-то ты хотел именно этого.
     parents_conflict: >-
@@ -217,16 +190,13 @@
   genre: detective
   age: [13, 17]
   length: short
-  heroes: [thinker, joker]
-  situations: [investigation, past_era]
-  endings: [learns_truth, laughs_it_off]
-  topics: []
-  content_notes: [пьянство, супружеская измена]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, joker, investigation, past_era]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
     Отставной корнет Кляузов исчез из запертой спальни: постель смята, на полу один сапог и обгорелая спичка. Убийство, никаких сомнений! Пожилой следователь Чубиков ворчит и отмахивается, но его пылкий помощник Дюковский начитался уголовных романов и строит версию за версией. Подозреваемых всё больше, тела всё нет, и тогда сыщик решает выяснить, кто в уезде покупал такие спички. Молодой Чехов пишет настоящий детектив и сам же над ним хохочет.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Дюковский замечает каждую мелочь и блестяще связывает улики. Жаль только, что ответ он выбрал заранее: самое первое допущение тоже стоило бы проверить.
     comic_trouble: >-
@@ -240,16 +210,13 @@
   genre: realism
   age: [13, 17]
   length: short
-  heroes: [quiet_observer]
-  situations: [journey, animals_nature]
-  endings: [lets_go, grows_wiser]
-  topics: []
-  content_notes: [национальные стереотипы]
+  main_themes: [loneliness]
+  tags: [quiet_observer, journey, animals_nature]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Девятилетнего Егорушку увозят из дома поступать в гимназию, а он плачет и не понимает, зачем ему это. Дядя-купец и старый священник заняты продажей шерсти, так что по дороге мальчика пересаживают на обоз, к незнакомым людям. Несколько дней он плывёт на тюках через июльскую степь: купается с возчиками, слушает у костра страшные истории, ненавидит озорника Дымова, попадает в ночную грозу. Событий немного, но каждое огромно, как бывает только в первой дороге без мамы.
-  problems:
+  retellings:
     loneliness: >-
       Среди занятых взрослых Егорушке некому сказать, как ему тоскливо. Зато он начинает замечать, что и каждый возчик везёт с собой свою невысказанную печаль.
     fear_courage: >-
@@ -263,16 +230,13 @@
   genre: realism
   age: [15, 17]
   length: short
-  heroes: [dreamer]
-  situations: [family_home, past_era]
-  endings: [lets_go]
-  topics: []
-  content_notes: [упоминание гибели ребёнка, упоминание попытки самоубийства]
+  main_themes: [poverty]
+  tags: [dreamer, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     В августе родной дом продадут за долги, все об этом знают — и пьют кофе, шутят, зовут оркестр. Раневская вернулась из Парижа в имение, где цветёт сад её детства. Купец Лопахин, чей отец был здесь крепостным, предлагает спасение: вырубить вишни и сдать землю дачникам. Его не слышат; здесь вообще плохо слышат друг друга. Семнадцатилетняя Аня смотрит на любимых беспомощных взрослых и пытается понять, с чего начнётся её собственная жизнь.
-  problems:
+  retellings:
     poverty: >-
       Раневская раздаёт последние деньги и старается не думать о торгах. Беда, от которой в семье отмахиваются, всё равно приходит в назначенный день, только выбора к тому времени меньше.
     grief: >-
@@ -286,16 +250,13 @@
   genre: humour
   age: [11, 12]
   length: short
-  heroes: [joker, thinker]
-  situations: [animals_nature, family_home]
-  endings: [laughs_it_off, finds_home]
-  topics: [books_writing]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, thinker, animals_nature, family_home, books_writing]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фокстерьер Микки научился держать в зубах карандаш и тайком записывает всё, что думает о людях. Думает он много: о взрослых и детях, о кошках и о том, как несправедливо устроен мир для маленькой умной собаки. Микки живёт во Франции с девочкой Зиной, сочиняет стихи, ездит к морю и даже выступает в цирке. Он считает себя существом исключительно рассудительным — пока хозяйка не уедет и не придётся выть от тоски.
-  problems:
+  retellings:
     comic_trouble: >-
       С высоты собачьего роста самые солидные человеческие привычки выглядят чепухой. Микки вечно попадает впросак, зато из каждого конфуза у него выходит отличная запись.
     loneliness: >-
@@ -309,15 +270,12 @@
   genre: detective
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer, thinker]
-  situations: [investigation]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: [убийства, самоубийство]
+  main_themes: [unsolved_mystery]
+  tags: [quiet_observer, thinker, investigation]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Маленький священник вечно роняет зонтик и выглядит таким простаком, что лучший вор Европы выбирает его в жертвы. Напрасно: отец Браун годами слушал исповеди и знает о преступлениях больше полиции. В двенадцати рассказах он объясняет, зачем кто-то меняет местами соль и сахар, что означают странные шаги в коридоре отеля и как убийца вошёл в дом на глазах у четырёх свидетелей. Причём спасти преступника ему важнее, чем поймать.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Люди не замечают того, к чему привыкли, и тех, кого считают незначительными. Отца Брауна самого никто не замечает, поэтому он знает, куда смотреть.
     guilt_conscience: >-
@@ -331,15 +289,12 @@
   genre: detective
   age: [12, 15]
   length: long
-  heroes: [protector, adventurer]
-  situations: [journey, investigation]
-  endings: [saves_others, learns_truth]
-  topics: []
-  content_notes: [убийство, несправедливый приговор]
+  main_themes: [injustice_repression]
+  tags: [protector, adventurer, journey, investigation]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетняя москвичка Женя Осинкина знает, что её друга осудили за убийство, которого он не совершал. Родители в отъезде, ждать некогда, и она отправляется на машине в Сибирь с двумя водителями, прошедшими Афганистан. По всей стране к делу подключаются её друзья, а настоящие преступники вовсе не намерены сидеть сложа руки. За окном тем временем разворачивается огромная Россия, с её историей, бедами и очень разными людьми.
-  problems:
+  retellings:
     injustice_repression: >-
       Приговор вынесен, и взрослые разводят руками. Женя исходит из того, что ошибку, сделанную людьми, люди могут исправить, если собрать факты и не отступиться.
     unsolved_mystery: >-
@@ -353,15 +308,12 @@
   genre: historical
   age: [14, 17]
   length: short
-  heroes: [quiet_observer]
-  situations: [hard_times, family_home]
-  endings: []
-  topics: []
-  content_notes: [репрессии, самоубийство]
+  main_themes: [injustice_repression]
+  tags: [quiet_observer, hard_times, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ленинградская машинистка твёрдо знает, что невиновных не сажают, — и тут арестовывают её сына, образцового комсомольца Колю. Идёт 1937 год. Софья Петровна занимает место в тюремной очереди и сторонится соседок: у них-то мужья настоящие враги, а у неё недоразумение. Верить одновременно газетам и сыну становится всё труднее. Повесть написана по горячим следам, когда за неё могли убить.
-  problems:
+  retellings:
     injustice_repression: >-
       Каждая в очереди думает, что ошиблись только с её близким. Террор силён этой разобщённостью, и потому так важно узнать в чужой беде свою.
     peer_pressure: >-

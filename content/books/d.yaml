@@ -6,15 +6,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [quiet_observer, outsider]
-  situations: [magic_world, new_school_moving]
-  endings: [stands_ground, grows_brave]
-  topics: []
-  content_notes: [принуждение к браку, насилие]
+  main_themes: [survival]
+  tags: [quiet_observer, outsider, new_school_moving, magic_world]
   confirmed_by: http://chitaem-vmeste.ru/reviews/skvoz-zerkala-kn-1-obruchennye-kholodom
   annotation: >-
     Главная задача Офелии — дожить до собственной свадьбы, которой она совсем не хочет. На Полюсе, куда её сосватали не спросив, роскошь соткана из иллюзий, кланы изводят друг друга, а у мрачного жениха Торна враги есть даже среди родни. Неуклюжая тихоня в очках кажется здесь лёгкой добычей. Однако вещи рассказывают её пальцам о своих хозяевах, а зеркало может послужить ей дверью. Первая книга цикла «Сквозь зеркала».
-  problems:
+  retellings:
     survival: >-
       Тихий голос и старый шарф все принимают за слабость. Пока Офелию недооценивают, она смотрит, слушает и бережёт то, чего двор отнять не может, — собственную волю.
     self_acceptance: >-
@@ -30,15 +27,12 @@
   genre: fairy_tale
   age: [11, 12]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [magic_nearby]
-  endings: [saves_others]
-  topics: [grandparents]
-  content_notes: [голод]
+  main_themes: [poverty]
+  tags: [quiet_observer, dreamer, magic_nearby, grandparents]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Чарли получает одну шоколадку в год, на день рождения, хотя живёт рядом с самой большой шоколадной фабрикой в мире. В его домишке четверо стариков делят одну кровать, а на ужин всегда капустный суп. И вдруг таинственный Вилли Вонка прячет под обёртками пять золотых билетов: нашедшие войдут в ворота, запертые много лет. Внутри — шоколадная река, учёные белки и соблазны, которые выдержит далеко не каждый гость.
-  problems:
+  retellings:
     poverty: >-
       У Чарли нет ничего, кроме родных, готовых отдать ему свою порцию. Голод здесь настоящий и несправедливый, но достоинства и умения радоваться он у мальчика не отнял.
     temptation: >-
@@ -52,14 +46,11 @@
   genre: fairy_tale
   age: [11, 12]
   length: medium
-  heroes: [thinker, rebel]
-  situations: [school_life, family_home]
-  endings: [finds_home, stands_ground]
-  topics: [books_writing, teacher]
-  content_notes: [жестокость взрослых]
+  main_themes: [parents_conflict]
+  tags: [thinker, rebel, school_life, family_home, books_writing]
   annotation: >-
     Матильда ещё до школы прочла Диккенса, но родители предпочли бы, чтобы она смотрела телевизор, как нормальные люди. Отцу, торгующему негодными автомобилями, она отвечает на грубость изобретательными проделками. В школе противник посерьёзнее: директриса, бывшая метательница молота, способна раскрутить ученицу за косички. Зато там есть тихая учительница, которая сразу понимает, кто перед ней. Похоже, ей самой очень нужна защита.
-  problems:
+  retellings:
     parents_conflict: >-
       Родители Матильды не замечают, какое чудо живёт у них в доме, и от этого она не становится меньше. Разглядеть тебя могут библиотекарь или учительница, и к таким людям стоит идти.
     injustice_repression: >-
@@ -73,15 +64,12 @@
   genre: fantasy
   age: [11, 12]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [magic_world, summer_holidays]
-  endings: [saves_others, finds_friends]
-  topics: [myths, ecology]
-  content_notes: []
+  main_themes: [great_evil]
+  tags: [adventurer, protector, summer_holidays, magic_world, ecology]
   confirmed_by: https://dzen.ru/a/ZejhZwiJR3bAxN78
   annotation: >-
     Единороги и грифоны не исчезли: когда в них перестали верить, рассеянный волшебник укрыл их в подземной стране Мифландии. Теперь его волшебные книги лежат в замке огнедышащих василисков, и те намерены править всеми остальными. Собирать против них войско из чудаковатых зверей предстоит Пенелопе, Питеру и Саймону. А ведь они всего лишь приехали в Грецию на каникулы и развернули на берегу свёрток, в котором сидел очень разговорчивый Попугай.
-  problems:
+  retellings:
     great_evil: >-
       У василисков огонь, крепость и все волшебные книги, а против них — трое детей и толпа чудаковатых зверей. Сила появляется, когда каждому, даже самому нелепому союзнику, находят дело.
 
@@ -93,15 +81,12 @@
   genre: humour
   age: [11, 17]
   length: medium
-  heroes: [thinker, joker]
-  situations: [animals_nature, new_school_moving]
-  endings: [finds_path, laughs_it_off]
-  topics: [emigration, science, teacher, sea]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [thinker, joker, animals_nature, new_school_moving, sea]
   confirmed_by: http://mediasvit.org.ua/?p=6262
   annotation: >-
     В этом доме опасно открывать спичечный коробок: там может сидеть скорпиониха с детьми. Сбежав от английских дождей, семья Дарреллов поселяется на греческом острове Корфу. Ларри пишет великие книги, Лесли палит из ружей, Марго борется с прыщами, мама пытается сохранять спокойствие, а десятилетний Джерри тащит домой всё, что ползает, плавает и летает. Время от времени родные спохватываются, что ребёнку нужно образование.
-  problems:
+  retellings:
     comic_trouble: >-
       Змеи в ванне и сороки на праздничном столе погубили бы любой приём, но у Дарреллов из этого выходит семейное предание. Многое зависит от того, как потом рассказывать.
     siblings: >-
@@ -117,15 +102,12 @@
   genre: humour
   age: [11, 13]
   length: short
-  heroes: [joker, protector]
-  situations: [summer_holidays]
-  endings: [saves_others, laughs_it_off]
-  topics: []
-  content_notes: [смерть родителя]
+  main_themes: [comic_trouble]
+  tags: [joker, protector, summer_holidays]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Однажды утром греческая деревня просыпается без ослов. Жители подозревают заговор, мэр в панике, а на розыски прибывает инспектор с собаками, большой поклонник Шерлока Холмса. За следствием с самым невинным видом наблюдают юные англичане Аманда и Дэвид: они-то знают, где спрятана пропажа. Всё затеяно ради их друга Яни, сироты, у которого за отцовский долг хотят отнять дом и землю.
-  problems:
+  retellings:
     comic_trouble: >-
       Аманда придумывает невозможное, Дэвид занудно просчитывает детали, а остальное довершают перепуганные взрослые. Чем важнее держится начальство, тем смешнее оно ищет ослов.
     injustice_repression: >-
@@ -139,15 +121,12 @@
   genre: memoir
   age: [11, 17]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [animals_nature, journey]
-  endings: [finds_path]
-  topics: [science]
-  content_notes: [гибель животных]
+  main_themes: [vocation]
+  tags: [adventurer, thinker, animals_nature, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Поймать редкого зверя в африканском лесу — самая лёгкая часть работы: потом его надо каждый день кормить. Совсем молодой Джеральд Даррелл едет в свою первую экспедицию, в Камерун, за животными для английских зоопарков. Он лазает по пещерам, бродит с охотниками по ночным ручьям, принимает в гостях шимпанзе с манерами лорда и мечтает добыть ангвантибо — зверька, которого почти никто не видел живым. Лагерь тем временем превращается в орущий зверинец.
-  problems:
+  retellings:
     vocation: >-
       Сбывшаяся мечта Даррелла состоит в основном из чистки клеток, укусов и недосыпа. Если и после этого утром не терпится в лес, дело выбрано верно.
 
@@ -159,15 +138,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [outsider, thinker]
-  situations: [school_life, big_passion]
-  endings: [finds_friends, accepts_self]
-  topics: [art_music, science, grandparents]
-  content_notes: [насмешки сверстников]
+  main_themes: [self_acceptance]
+  tags: [outsider, thinker, school_life, big_passion, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лёва Иноземцев видит цвет у чисел и звуков, щёлкает нестандартные задачи и совершенно не понимает, как устроены одноклассники. В школе его считают инопланетянином, и до поры это ему не мешает — пока не оказывается, что ему очень важна Соня. А рядом с Соней есть насмешливый Кирилл. Во второй половине книги слово получает именно он, и выясняется, каково быть просто способным человеком, когда за соседней партой сидит, похоже, гений.
-  problems:
+  retellings:
     self_acceptance: >-
       Лёве кажется, что все, кроме него, знают правила нормальной жизни. Но стоит заглянуть в голову благополучному Кириллу, и видно: странным себя чувствует каждый.
     rivalry: >-
@@ -183,15 +159,12 @@
   genre: realism
   age: [11, 16]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [big_passion, school_life]
-  endings: [finds_friends, accepts_self]
-  topics: [art_music]
-  content_notes: []
+  main_themes: [loneliness]
+  tags: [quiet_observer, dreamer, big_passion, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Одни герои этих рассказов годами таскают в музыкальную школу футляр, другие уверены, что им медведь на ухо наступил, — но музыка настигает всех. Она помогает заговорить с человеком, к которому страшно подойти, пережить неудачу, вдруг увидеть соседа по парте. Важнее любых конкурсов и оценок здесь тот короткий миг, когда в жизни подростка что-то тихо сдвигается. Знать ноты читателю не обязательно.
-  problems:
+  retellings:
     loneliness: >-
       Каждый здесь думает, что звучит в пустой комнате, а за стеной кто-то уже прислушивается. Для встречи порой хватает одной мелодии, которая нравится обоим.
     vocation: >-
@@ -207,15 +180,12 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [dreamer, quiet_observer]
-  situations: [big_passion]
-  endings: [finds_friends, finds_path]
-  topics: [art_music, teacher]
-  content_notes: []
+  main_themes: [friendship]
+  tags: [dreamer, quiet_observer, big_passion]
   confirmed_by: http://kniguru.info/short-list-tretego-sezona/skripka-neizvestnogo-mastera?full=1
   annotation: >-
     Старая скрипка сменила не одного хозяина, но такой неподходящий ей достался впервые. Кешка на музыку в обиде: это она, как он считает, отняла у него Тигра, лучшего друга. Слушать её он не желает, играть — тем более. Только сердиться на музыку вообще гораздо проще, чем на инструмент, который держишь в руках. А у инструмента есть прошлое, и понемногу выясняется, какое отношение люди из давних лет имеют к нынешнему мальчишке.
-  problems:
+  retellings:
     friendship: >-
       Когда друг уезжает, хочется найти виноватого, и Кешка назначает врагом музыку. А она-то как раз умеет связывать людей через любые расстояния и годы.
     vocation: >-
@@ -229,15 +199,12 @@
   genre: fairy_tale
   age: [11, 12]
   length: short
-  heroes: [dreamer, quiet_observer]
-  situations: [magic_nearby]
-  endings: [finds_friends]
-  topics: []
-  content_notes: []
+  main_themes: [loneliness]
+  tags: [dreamer, quiet_observer, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Велосипед по имени Вилли умеет разговаривать, и мнение у него есть по любому поводу. Для Севки, которому очень не хватало собеседника, каждая поездка теперь превращается в разговор. Можно было бы так и кататься вдвоём, ни в ком больше не нуждаясь, но дорога всё время выводит к кому-нибудь ещё: то к Августине, то к Комарику. Привычный город оказывается полон удивительных людей. Да и про самого Вилли его хозяин знает пока далеко не всё.
-  problems:
+  retellings:
     loneliness: >-
       Вилли мог бы остаться единственным Севкиным собеседником, но упорно везёт его к людям. На соседних улицах полно тех, кто тоже ждёт, чтобы с ним заговорили.
     friendship: >-
@@ -251,15 +218,12 @@
   genre: realism
   age: [11, 15]
   length: short
-  heroes: [joker, dreamer]
-  situations: [family_home, school_life]
-  endings: [finds_friends, accepts_self]
-  topics: [books_writing, art_music]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [joker, dreamer, family_home, school_life, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Игнат не умеет ходить медленно: по Москве он летает на роликах и самокате, а мысли у него несутся ещё быстрее колёс. Взрослых такая скорость утомляет, сверстники за ней не поспевают, и близкого друга у него нет. Мало кто догадывается, сколько всего он успевает заметить на бегу и что в голове у него сами собой складываются стихи. Его записки — о младшем брате, случайных встречных, музыке и тех редких минутах, ради которых всё-таки стоит остановиться.
-  problems:
+  retellings:
     self_acceptance: >-
       То, за что Игната вечно одёргивают, и есть его способ видеть мир: на скорости он ловит лица, звуки и строчки. Свой темп можно обжить, как обживают комнату.
     loneliness: >-
@@ -267,21 +231,18 @@
 
 - id: daveniya-belaya-kak-moloko
   title: "Белая как молоко, красная как кровь"
-  author: Алессандро Д'Авения
+  author: "Алессандро Д'Авения"
   year: 2010
   original_language: it
   genre: romance
   age: [14, 17]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [school_life]
-  endings: [grows_wiser, opens_heart]
-  topics: [teacher]
-  content_notes: [лейкемия, смерть подростка]
+  main_themes: [first_love]
+  tags: [dreamer, rebel, school_life]
   confirmed_by: https://www.2semechki.ru/blog/belaja-kak-moloko/
   annotation: >-
     Шестнадцатилетний Лео сдаёт кровь для девочки, с которой ещё ни разу толком не разговаривал. У рыжей Беатриче лейкемия, и всё, чем он жил до сих пор, — футбол, скутер, перепалки с учителями — тут не поможет. Злые вопросы достаются преподавателю по прозвищу Мечтатель, жалобы — терпеливой Сильвии. Любить издали было легко, а теперь итальянскому лицеисту нужно решиться войти в комнату, где поселилось всё, чего он боится.
-  problems:
+  retellings:
     first_love: >-
       Сначала Лео любит свою мечту о Беатриче. Настоящее чувство начинается там, где он спрашивает, что нужно ей, — и после этого он иначе видит тех, кто всегда был рядом.
     illness_disability: >-
@@ -294,15 +255,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker, dreamer]
-  situations: [investigation]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, dreamer, investigation]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Толик Прутиков так мечтает поймать шпиона, что ни о чём другом думать не может, — а шпионы и вправду не дремлют. Вражеская организация готовит страшную операцию: превратить всех детей в лентяев. Командует злодеями Шито-Крыто, а матёрый агент Фонди-Монди-Дунди-Пэк хочет одного — спокойно удить рыбу. Пародия на шпионские романы, где враги строчат доносы друг на друга усерднее, чем вредят.
-  problems:
+  retellings:
     comic_trouble: >-
       Шпионы так старательно обманывают всех подряд, что запутываются сами. А сорвать их великую операцию может любой, кто встал с дивана.
 
@@ -314,15 +272,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [outsider, protector]
-  situations: [magic_world, journey]
-  endings: [saves_others, finds_friends]
-  topics: []
-  content_notes: [сиротство, гибель персонажей]
+  main_themes: [prejudice]
+  tags: [outsider, protector, journey, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Мир заливает бесконечный дождь, и во всех бедах принято винить эльфов, хотя эльф остался всего один — маленький, мокрый и голодный. Йорш уверен, что люди его съедят, однако женщина и охотник, рискуя головой, берут его с собой. Понимают они друг друга с трудом, и выходит это очень смешно. В городе Далигаре малыш прочтёт древнее пророчество: чтобы вернулось солнце, последний эльф должен отыскать последнего дракона. Характер у дракона окажется ужасный.
-  problems:
+  retellings:
     prejudice: >-
       Люди считают эльфов злодеями, эльф считает людей тупицами и людоедами. Несколько ночей у общего костра — и всем троим приходится признать, что их учили ерунде.
     loneliness: >-
@@ -336,15 +291,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [joker, adventurer]
-  situations: [animals_nature, family_home]
-  endings: [grows_brave, finds_path]
-  topics: [sport]
-  content_notes: []
+  main_themes: [fear_courage]
+  tags: [joker, adventurer, animals_nature, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Конь по кличке Январь показывает норов взрослым, зато сам приходит к мальчишке, который всегда боялся лошадей. Для сына знатного лошадника такой страх — сущий позор, и до сих пор Мишка Потапов, он же Потапыч, отличался на донском хуторе другим: совал нос в запретную черкеску, уворачивался от летящих помидоров и остерегался тёткиной хворостины. Дом уставлен отцовскими кубками, а от Мишки ждут разве что новой проделки. Теперь у него появился тот, за кого надо заступаться.
-  problems:
+  retellings:
     fear_courage: >-
       Сыну лошадника стыдно бояться лошадей, но от стыда страх не проходит. Он отступает, когда появляется один-единственный конь, к которому Мишку тянет сильнее, чем пугает.
     vocation: >-
@@ -358,15 +310,12 @@
   genre: dystopia
   age: [13, 17]
   length: long
-  heroes: [adventurer, thinker]
-  situations: [on_their_own, future_science]
-  endings: [endures, finds_friends]
-  topics: []
-  content_notes: [гибель подростков, жестокие сцены]
+  main_themes: [survival]
+  tags: [adventurer, thinker, on_their_own, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Несколько десятков мальчишек растят овощи, держат скот и соблюдают строгие правила, чтобы не сойти с ума посреди гигантского Лабиринта. Кто их сюда отправил и за что, они не помнят. Самые быстрые каждый день убегают чертить карты и обязаны вернуться до заката: ночи за воротами, среди полуживых машин, не пережил никто. Новичок Томас рвётся в бегуны и задаёт слишком много вопросов. С его появлением налаженная жизнь начинает рушиться, и кое-кто уверен, что это не совпадение.
-  problems:
+  retellings:
     survival: >-
       Порядок и работа уберегли ребят от отчаяния, но выхода не дали. Он начинает брезжить, когда новичок нарушает главное правило, чтобы не бросить двоих за воротами.
     unsolved_mystery: >-
@@ -380,15 +329,12 @@
   genre: romance
   age: [14, 17]
   length: long
-  heroes: [quiet_observer]
-  situations: [summer_holidays, big_passion]
-  endings: [lets_go, opens_heart]
-  topics: []
-  content_notes: [смерть отца, алкоголь]
+  main_themes: [grief]
+  tags: [quiet_observer, summer_holidays, big_passion]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В этой игре на любой вопрос надо отвечать правду, и для Мейси нет ничего труднее. После смерти отца она твердит всем, что у неё всё хорошо, и так старается быть безупречной, что верит даже мама. Играет она с Уэсом, который делает скульптуры из железного лома. Этим летом они вместе обслуживают банкеты, где вечно что-нибудь падает или кончается, и среди этого разгрома Мейси почему-то легче, чем в тихой библиотеке, куда её пристроил идеальный парень.
-  problems:
+  retellings:
     grief: >-
       Мейси с мамой навели в жизни идеальный порядок, лишь бы не говорить об отце. Горе от этого никуда не делось: ему нужно, чтобы о нём спросили и дослушали ответ.
     self_acceptance: >-
@@ -404,15 +350,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: short
-  heroes: [quiet_observer]
-  situations: [journey]
-  endings: [opens_heart, finds_home]
-  topics: []
-  content_notes: [смерть ребёнка, жестокость взрослых]
+  main_themes: [grief]
+  tags: [quiet_observer, journey]
   confirmed_by: https://bibliogid.ru/novye-knigi/podrobno/1551-dikamillo-k-udivitelnoe-puteshestvie-krolika-edvarda
   annotation: >-
     У фарфорового кролика Эдварда было много имён: каждый, кто его подбирал, называл его по-своему. И в рыбацком доме, и у костра бродяг ему рассказывали о своих бедах, ведь тот, кто не может ни шевельнуться, ни ответить, поневоле хороший слушатель. А начинал он самовлюблённым щёголем в шёлковых костюмах и хозяйку, которая его обожала, почти не слушал. Упав за борт океанского лайнера, Эдвард потерял всё, что имел. Терять тех, кого полюбил, окажется гораздо больнее.
-  problems:
+  retellings:
     grief: >-
       После самой тяжёлой разлуки Эдвард решает больше ни к кому не привязываться. Но больно ему оттого, что он научился любить, и это умение дождётся, пока у него снова появятся силы.
     loneliness: >-
@@ -426,15 +369,12 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [quiet_observer, outsider]
-  situations: [animals_nature, new_school_moving]
-  endings: [lets_go, finds_friends]
-  topics: []
-  content_notes: [смерть матери, травля, гибель животного]
+  main_themes: [grief]
+  tags: [quiet_observer, outsider, animals_nature, new_school_moving]
   confirmed_by: http://raspopin.den-za-dnem.ru/index_b.php?text=462
   annotation: >-
     Все свои чувства Роб складывает в воображаемый чемодан и держит его закрытым — поэтому он не плачет ни о маме, ни когда его изводят в школьном автобусе. После маминой смерти они с отцом живут в дешёвом мотеле во Флориде и о ней не говорят. Есть у Роба и другая тайна: в лесу за мотелем ходит по клетке настоящий тигр. Драчливая новенькая, которой он его показал, требует выпустить зверя. Отговориться было бы легко, не окажись у Роба ключей.
-  problems:
+  retellings:
     grief: >-
       Запертая тоска мечется внутри Роба, как зверь по клетке. Ему нужно произнести мамино имя и заплакать, и отцу это нужно ничуть не меньше.
     loneliness: >-
@@ -448,15 +388,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [summer_holidays]
-  endings: [finds_friends, saves_others]
-  topics: []
-  content_notes: [уход отца, смерть соседки, рукоприкладство в семье]
+  main_themes: [divorce]
+  tags: [quiet_observer, dreamer, summer_holidays]
   confirmed_by: library-lists
   annotation: >-
     Три девочки пришли учиться крутить жезл, а вместо этого отправились выручать библиотечную книгу и пропавшего кота. Вообще-то они соперницы: летом 1975 года их ждёт один и тот же конкурс во Флориде. Но одна боится попасть в приют, другая зла на весь свет и умеет вскрывать замки, а третья, Райми, всё время думает об отце, который ушёл к другой женщине. Корона ей ни к чему. Ей нужен только снимок победительницы в газете, который попадётся ему на глаза.
-  problems:
+  retellings:
     divorce: >-
       Райми кажется, что отца можно вернуть, если стать достаточно заметной. Его выбор ей неподвластен, зато рядом обнаруживаются люди, которым она нужна без всякой короны.
     friendship: >-
@@ -470,15 +407,12 @@
   genre: realism
   age: [11, 12]
   length: short
-  heroes: [dreamer, protector]
-  situations: [new_school_moving, animals_nature]
-  endings: [finds_friends, lets_go]
-  topics: []
-  content_notes: [уход матери, упоминание алкоголизма]
+  main_themes: [loneliness]
+  tags: [dreamer, protector, new_school_moving, animals_nature]
   confirmed_by: library-lists
   annotation: >-
     Пёс по кличке Уинн-Дикси назван в честь супермаркета, панически боится грозы и умеет улыбаться во все зубы. Устоять перед ним не может даже пастор, отец десятилетней Опал, который обычно прячется в свои мысли, как черепаха в панцирь. Осмелев, девочка просит его рассказать об ушедшей маме. А потом начинает расспрашивать и других жителей городка во Флориде, где пока всем чужая, — и у каждого находится своя печаль.
-  problems:
+  retellings:
     loneliness: >-
       Вокруг Опал полно одиноких людей, просто каждый грустит за своей дверью. Чтобы появились друзья, иногда достаточно войти вслед за собакой и попросить рассказать историю.
     divorce: >-
@@ -492,15 +426,12 @@
   genre: realism
   age: [14, 17]
   length: long
-  heroes: [dreamer]
-  situations: [past_era, new_school_moving]
-  endings: [grows_wiser, learns_truth]
-  topics: []
-  content_notes: [жестокое обращение с ребёнком, смерть близких]
+  main_themes: [temptation]
+  tags: [dreamer, past_era, new_school_moving]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ученику кузнеца объявляют, что неизвестный благодетель решил сделать из него джентльмена, и спрашивать имя запрещено. Пип уверен, что знает ответ: это мисс Хэвишем, странная старуха, которая много лет не снимает подвенечного платья. Значит, ему предназначена и её воспитанница, ледяная красавица Эстелла. Он уезжает в Лондон, учится тратить деньги и старается забыть и родную кузницу, и давнюю встречу с беглым каторжником на болотах.
-  problems:
+  retellings:
     temptation: >-
       Разбогатев, Пип первым делом начинает стесняться Джо — человека, который любил его без всяких условий. Деньги легко научили его манерам, а благодарности придётся учиться самому.
     first_love: >-
@@ -514,15 +445,12 @@
   genre: horror
   age: [12, 15]
   length: medium
-  heroes: [quiet_observer, protector]
-  situations: [magic_world, big_passion]
-  endings: [grows_brave, finds_path]
-  topics: [teacher, myths]
-  content_notes: [страшные сцены, угроза детям]
+  main_themes: [fear_courage]
+  tags: [quiet_observer, protector, big_passion, magic_world]
   confirmed_by: https://online-biblioteka.com/6537-kniga-uchenik-vedmaka.html
   annotation: >-
     Первое задание новому ученику: провести ночь в доме с привидением и ровно в полночь спуститься в погреб. Том Уорд — седьмой сын седьмого сына, поэтому его отдают Ведьмаку, который защищает графство от тёмных сил и которого все сторонятся. Наука состоит из латыни, записей в тетради и рытья ям для нечисти. Учитель велит не доверять девочкам в остроносых башмаках, но Том даёт обещание как раз такой, и на волю выбирается самая злобная ведьма округи.
-  problems:
+  retellings:
     fear_courage: >-
       Том слышит то, чего не слышат другие, и ему бывает очень страшно. Ремесло начинается с умения устоять в тёмном погребе и разобрать, что перед тобой на самом деле.
     vocation: >-
@@ -536,15 +464,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [protector]
-  situations: [family_home, past_era]
-  endings: [saves_others, learns_truth]
-  topics: [sport]
-  content_notes: [тяжёлая болезнь родителя]
+  main_themes: [poverty]
+  tags: [protector, family_home, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вся округа готовится к состязаниям за серебряные коньки, а Ханс и Гретель катаются на самодельных деревяшках. Десять лет назад их отец расшибся, укрепляя плотину, и потерял разум; тогда же пропали семейные сбережения, а в доме появились чужие часы. Брат с сестрой берутся за любую работу и терпят насмешки нарядных сверстников. Однажды на замёрзшем канале Ханс встречает самого знаменитого и самого угрюмого хирурга Голландии и решается с ним заговорить.
-  problems:
+  retellings:
     poverty: >-
       Ханс не принимает подачек, но умеет принять помощь и отплатить работой. Бедная одежда не мешает ему говорить со знаменитым доктором прямо и с достоинством.
     illness_disability: >-
@@ -560,15 +485,12 @@
   genre: historical
   age: [11, 13]
   length: medium
-  heroes: [adventurer]
-  situations: [on_their_own, past_era]
-  endings: [endures, finds_home]
-  topics: []
-  content_notes: [смерть близких, жестокое обращение с детьми]
+  main_themes: [orphan_adoption]
+  tags: [adventurer, on_their_own, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Всё имущество Джима Джарвиса — его имя. Мама умерла, с сёстрами его разлучили, а Лондон 1860-х годов не замечает таких мальчишек: их тут не сосчитать. Работный дом, куда их свозят, настолько страшен, что Джим предпочитает улицу, хотя там ребёнка могут попросту отдать в рабство на угольную баржу. Убегать он научился хорошо, а вот доверять взрослым почти разучился. У героя был прототип — настоящий лондонский беспризорник с тем же именем.
-  problems:
+  retellings:
     orphan_adoption: >-
       Джим привык, что от взрослых надо убегать. Тем больше смелости нужно, чтобы одному из них рассказать свою жизнь, — и такой рассказ может выручить многих.
     poverty: >-
@@ -584,16 +506,13 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [quiet_observer, protector]
-  situations: [past_era]
-  endings: [opens_heart]
-  topics: [books_writing]
-  content_notes: [нищета, смерть близких, пьянство]
+  main_themes: [poverty]
+  tags: [quiet_observer, protector, past_era, books_writing]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Они живут окно в окно в одном петербургском дворе, но видятся редко, боясь сплетен, — и потому пишут друг другу письма. Немолодой переписчик Макар Девушкин ютится в углу при кухне и отказывает себе в необходимом, чтобы послать сироте Вареньке герань и конфет. Она бранит его за траты и даёт читать книги. Денег всё меньше, сапоги разваливаются, а Вареньку разыскивают люди из её прошлого. Первый роман Достоевского целиком состоит из этой переписки.
-  problems:
+  retellings:
     poverty: >-
       Рваные сапоги мучают Девушкина меньше, чем взгляды на эти сапоги. Оттого пожатая рука для него дороже денег: человеку в нужде уважение необходимо, как хлеб.
     loneliness: >-
@@ -607,16 +526,13 @@
   genre: romance
   age: [14, 17]
   length: short
-  heroes: [dreamer, quiet_observer]
-  situations: [past_era]
-  endings: [opens_heart, lets_go]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [dreamer, quiet_observer, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     За восемь лет в Петербурге он не завёл почти ни одного знакомства, зато здоровается с домами и проживает в воображении целые романы. Однажды светлой ночью Мечтатель видит у канала плачущую девушку. Настенька согласна встречаться и разговаривать, но с условием: не влюбляться. Она ждёт другого — того, кто год назад обещал вернуться. Мечтатель берётся помочь ей с письмом, хотя условие уже нарушил. У них впереди четыре ночи.
-  problems:
+  retellings:
     first_love: >-
       Мечтатель помогает Настеньке, хотя каждое доброе дело работает против него самого. Он открывает, что любимому человеку можно желать счастья и без всяких условий.
     loneliness: >-
@@ -630,16 +546,13 @@
   genre: romance
   age: [12, 16]
   length: short
-  heroes: [quiet_observer, protector]
-  situations: [summer_holidays, past_era]
-  endings: [grows_brave, opens_heart]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [quiet_observer, protector, summer_holidays, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Ему почти одиннадцать, он гостит в шумной подмосковной усадьбе и не понимает, почему краснеет, когда рядом проходит одна грустная дама. Зато это отлично понимает белокурая насмешница, которая выставляет его тайну на потеху всем гостям. От стыда и обиды мальчик готов на что угодно — даже вскочить на бешеного коня, от которого только что отказался взрослый наездник. А вскоре к нему попадает чужой секрет, и тут понадобится храбрость совсем другого рода.
-  problems:
+  retellings:
     first_love: >-
       Взрослые считают его чувство забавой, а оно делает мальчика зорким и бережным. Посреди общего веселья он замечает чужую беду и придумывает, как помочь, не смутив.
     fear_courage: >-
@@ -653,16 +566,13 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [family_home, past_era]
-  endings: [grows_brave]
-  topics: [art_music, addiction, books_writing]
-  content_notes: [смерть родителей, пьянство, психологическое насилие]
+  main_themes: [orphan_adoption]
+  tags: [dreamer, quiet_observer, family_home, past_era, addiction, books_writing]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Неточка растёт на петербургском чердаке и обожает отчима — скрипача, который считает себя гением, но годами не берётся за смычок. Ради него она готова обманывать измученную мать. После страшной ночи девочка оказывается в княжеском доме, рядом с гордой и своенравной ровесницей Катей, а потом — в семье, где муж и жена годами чего-то недоговаривают. Достоевский не закончил роман: помешал арест. Но тихая Неточка успевает в нём вырасти и заговорить.
-  problems:
+  retellings:
     orphan_adoption: >-
       В богатых комнатах Неточка долго чувствует себя подобранной из жалости. Оттаивает она там, где её привязанность кому-то всерьёз нужна.
     guilt_conscience: >-
@@ -678,16 +588,13 @@
   genre: realism
   age: [15, 17]
   length: long
-  heroes: [thinker, rebel]
-  situations: [investigation, past_era]
-  endings: [grows_wiser, opens_heart]
-  topics: [addiction]
-  content_notes: [убийство, самоубийство, проституция, пьянство, жестокость к животным, упоминание насилия над детьми]
+  main_themes: [guilt_conscience]
+  tags: [thinker, rebel, investigation, past_era, addiction]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     Бывший студент Раскольников придумал теорию, по которой необыкновенный человек вправе ради идеи пойти на преступление, — и решил проверить её топором. Улик против него почти нет. Но в душном летнем Петербурге он мечется в горячке, не может обнять мать и сестру и сам является к следователю Порфирию Петровичу, который так ласково с ним беседует. Оттолкнув родных, он идёт к Соне Мармеладовой. Убийца известен с первых глав, а напряжение растёт до последней.
-  problems:
+  retellings:
     guilt_conscience: >-
       Скрытая вина отрезает Раскольникова от всех, кто его любит, раньше любого суда. Дорога обратно начинается с одного человека, которому он решается сказать правду.
     temptation: >-
@@ -703,15 +610,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [quiet_observer]
-  situations: [new_school_moving]
-  endings: [grows_brave, finds_friends]
-  topics: [books_writing, grandparents]
-  content_notes: [теракт, гибель людей, панические атаки]
+  main_themes: [fear_courage]
+  tags: [quiet_observer, new_school_moving, books_writing, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сердце колотится, воздуха нет, кажется, что сейчас умрёшь, — а со стороны с Сашей всё в порядке. Она ведь уцелела, когда в московском метро прогремел взрыв. Только приступы страха с тех пор отнимают у неё один кусок обычной жизни за другим. В Калининграде, у бабушки, Саша пробует начать с малого и прибивается к ребятам, которые собираются обсуждать прочитанное. Говорить о выдуманных людях легче, чем о себе, и для начала этого достаточно.
-  problems:
+  retellings:
     fear_courage: >-
       Сашин страх растёт в молчании и слабеет, когда для него находятся слова и слушатели. Смелость здесь измеряется маленькими шагами: выйти из дома, прийти снова, заговорить.
     illness_disability: >-
@@ -725,15 +629,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [family_home]
-  endings: [learns_truth, lets_go]
-  topics: []
-  content_notes: [уход отца]
+  main_themes: [divorce]
+  tags: [dreamer, quiet_observer, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Папа уехал так давно, что от него остался только прочерк в документах, — и вот дочь решает его найти. Мама тем временем бегает на быстрые свидания в поисках нового мужа и о прошлом говорить не рвётся. А девочке уже видится, как они с отцом будут переписываться, созваниваться и однажды встретятся. Поиски сводят её с Филиппом, у которого к этому человеку свой счёт, и приближают к ответу, к которому ещё надо быть готовой.
-  problems:
+  retellings:
     divorce: >-
       Невидимого папу легко придумать прекрасным и мучиться, чем же ты ему не подошла. Но его отсутствие — это его поступок, и о том, достойна ли дочь любви, оно ничего не говорит.
     family_secret: >-
@@ -747,15 +648,12 @@
   genre: detective
   age: [11, 17]
   length: medium
-  heroes: [thinker]
-  situations: [investigation, past_era]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: [убийство, пугающие сцены]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Хозяина старого поместья находят мёртвым в тисовой аллее, а рядом на земле — следы огромной собаки. По преданию, адский пёс уже не первый век преследует род Баскервилей, и теперь в дом на краю болот едет наследник, сэр Генри. Шерлок Холмс отправляет с ним доктора Уотсона: наблюдать, слать отчёты и не отпускать подопечного одного. По ночам в доме кто-то плачет, а над Гримпенской трясиной разносится вой.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Пока все обсуждают родовое проклятие, Холмса занимает пропавший ботинок. Нелепая мелочь, которой нет места в красивой легенде, и есть начало разгадки.
     fear_courage: >-
@@ -769,15 +667,12 @@
   genre: science_fiction
   age: [11, 16]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [journey, animals_nature]
-  endings: [grows_brave, finds_friends]
-  topics: [science]
-  content_notes: [гибель людей, расовые стереотипы]
+  main_themes: [survival]
+  tags: [adventurer, thinker, journey, animals_nature]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Профессор Челленджер утверждает, что в Южной Америке до сих пор живут динозавры, и спускает с лестницы тех, кто сомневается. Репортёр Мелоун вызывается в проверочную экспедицию, потому что любимая девушка согласна выйти только за героя. Вместе с двумя вечно спорящими учёными и охотником лордом Рокстоном он поднимается на неприступное плато — и единственный мост летит в пропасть. На сырой земле отпечатались огромные трёхпалые следы.
-  problems:
+  retellings:
     survival: >-
       На плато никто не уцелел бы поодиночке: нужны и меткость лорда, и знания сварливых профессоров. Даже новичок полезен, если догадается влезть на дерево и начертить карту.
     fear_courage: >-
@@ -791,15 +686,12 @@
   genre: romance
   age: [11, 15]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [school_life, family_home]
-  endings: [grows_wiser, opens_heart]
-  topics: [grandparents]
-  content_notes: []
+  main_themes: [first_love]
+  tags: [dreamer, quiet_observer, school_life, family_home, grandparents]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
     Джули носит соседям яйца от собственных кур, а Брайс вежливо благодарит и тайком отправляет их в мусор. Она считает его застенчивым, он её — стихийным бедствием: кто ещё станет сидеть на платане, когда дерево приехали пилить? Каждый такой случай мы слышим дважды, от него и от неё, и трудно поверить, что речь об одном и том же. Когда правда о яйцах выходит наружу, двоим, знакомым со второго класса, впервые приходится как следует друг друга рассмотреть.
-  problems:
+  retellings:
     first_love: >-
       Влюбиться можно в глаза, а дальше придётся выяснить, что за человек к ним прилагается. Джули и Брайс заново знакомятся, прожив шесть лет через дорогу.
     peer_pressure: >-
@@ -812,15 +704,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker, dreamer]
-  situations: [school_life, magic_nearby]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, dreamer, school_life, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Верить этим рассказам нельзя ни на грош, хотя рассказчица держится так, будто всё видела своими глазами. Начинается обычно с чего-нибудь знакомого — школы, невкусной еды, родительских замечаний, — а через страницу уже творится полная небывальщина. Взрослые чудят наравне с детьми, коты и собаки тоже не отстают, и примерное поведение здесь не в почёте. Написала сборник та самая младшая сестра Дениски из «Денискиных рассказов», и голос у неё совершенно свой.
-  problems:
+  retellings:
     comic_trouble: >-
       Против скуки и нотаций у Драгунской есть средство: присочинить. Досадный случай, рассказанный с фантазией, работает уже на тебя.
 
@@ -831,15 +720,12 @@
   genre: historical
   age: [14, 17]
   length: short
-  heroes: [dreamer, protector]
-  situations: [hard_times]
-  endings: [grows_wiser, finds_friends]
-  topics: []
-  content_notes: [война, гибель друзей, алкоголь]
+  main_themes: [war]
+  tags: [dreamer, protector, hard_times]
   confirmed_by: https://spbvedomosti.ru/news/culture/devochka_kak_eto_nbsp_bylo_
   annotation: >-
     Всё оружие Мити Королёва — лопата, а немцы идут на Москву. Ещё недавно он работал в театре и думал только об актрисе Вале, которая его не любит. Теперь, осенью 1941 года, вокруг глина противотанкового рва и такие же ополченцы, как он сам, — хромого Митю в солдаты не взяли. Среди этих людей он находит настоящих друзей, а фронт между тем всё ближе. Взрослая повесть автора «Денискиных рассказов».
-  problems:
+  retellings:
     war: >-
       У ополченцев вместо оружия лопаты, и война не делает для них скидки. Митя запоминает каждого, кто был рядом: теперь он отвечает и за них.
     first_love: >-
@@ -853,15 +739,12 @@
   genre: adventure
   age: [11, 14]
   length: long
-  heroes: [protector, adventurer]
-  situations: [journey]
-  endings: [finds_friends, finds_path]
-  topics: []
-  content_notes: [убийство]
+  main_themes: [vocation]
+  tags: [protector, adventurer, journey]
   confirmed_by: https://fantlab.ru./work943156
   annotation: >-
     В ночь перед посвящением в рыцари нельзя ни говорить, ни открывать дверь часовни, но снаружи кто-то просит о помощи — и Тиури открывает. Через несколько часов он уже обещает умирающему рыцарю тайно доставить письмо королю Унавену, за высокие горы. Что в письме, юноша не знает. За ним гонятся убийцы, честные люди принимают его за преступника, и никому нельзя объяснить, ради чего он пожертвовал мечтой всей жизни.
-  problems:
+  retellings:
     vocation: >-
       Тиури нарушил правило и, возможно, никогда не получит щита и меча. Но всю дорогу он держит слово и выручает людей, а значит, уже занят тем делом, о котором мечтал.
     survival: >-
@@ -875,15 +758,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [outsider, thinker]
-  situations: [school_life, family_home]
-  endings: [stands_ground, accepts_self]
-  topics: []
-  content_notes: [дискриминация, несчастный случай с ребёнком]
+  main_themes: [illness_disability]
+  tags: [outsider, thinker, school_life, family_home]
   confirmed_by: library-lists
   annotation: >-
     На отборе в школьную команду эрудитов блестяще отвечает девочка, которую многие считали неспособной понять даже вопрос. У Мелоди церебральный паралич: она не ходит, не может сама есть и говорить. Слова копились в ней больше десяти лет, и теперь она набирает их большим пальцем, а компьютер произносит вслух. Ей хочется того же, что и любой пятикласснице: болтать, шутить, быть в компании своей. Большая викторина покажет, считает ли её своей команда.
-  problems:
+  retellings:
     illness_disability: >-
       Тело Мелоди не слушается, а мысли летят быстрее, чем у всех в классе. Если человек не может ответить сразу, стоит подождать: ему есть что сказать.
     betrayal: >-
@@ -897,15 +777,12 @@
   genre: realism
   age: [12, 16]
   length: short
-  heroes: [quiet_observer, outsider]
-  situations: [family_home, summer_holidays]
-  endings: [grows_wiser]
-  topics: [addiction, sea]
-  content_notes: [алкоголизм родителей, побои, гибель человека]
+  main_themes: [parents_conflict]
+  tags: [quiet_observer, outsider, family_home, summer_holidays, addiction, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Юрка живёт в доме у приморской дороги и думает, что пьянство и ругань — это и есть обычная жизнь. Однажды рядом ставят палатку приезжие, Виталий Сергеевич и Юлия Ивановна. Они не кричат, отвечают на вопросы и разговаривают с ним как с человеком. Юрка начинает сравнивать, и ему впервые становится стыдно за своих. А когда случается беда, оставаться дома делается невыносимо.
-  problems:
+  retellings:
     parents_conflict: >-
       Увидев, что люди могут жить иначе, Юрка уже не обязан повторять отца. Семью он не выбирал, но каким стать самому — выбирает он.
     loneliness: >-
@@ -919,15 +796,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [rebel, joker]
-  situations: [family_home, hard_times]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [телесные наказания, голод, гибель близких]
+  main_themes: [parents_conflict]
+  tags: [rebel, joker, family_home, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Виктор и его младший брат Вад ведут войну в собственном дворе, и противник у них сильный: такому ничего не стоит согнуть проволоку голыми руками. Это их отец. Пока он числился убитым, мальчишки катались на товарных поездах и ни у кого не спрашивались, так что сдаваться они не намерены. Читать об их вылазках долго будет смешно. Но время стоит послевоенное, голодное, и даже такое мирное дело, как покупка козы, может перевернуть всю жизнь.
-  problems:
+  retellings:
     parents_conflict: >-
       Отец разучился быть ласковым, сыновья не умеют уступать, и каждый ждёт, что первым поймёт другой. Между тем время на разговор не бесконечно.
     early_responsibility: >-
@@ -941,15 +815,12 @@
   genre: humour
   age: [13, 17]
   length: medium
-  heroes: [joker]
-  situations: [family_home, past_era]
-  endings: [grows_wiser, opens_heart]
-  topics: [grandparents]
-  content_notes: [война, смерть близкого, алкоголь]
+  main_themes: [comic_trouble]
+  tags: [joker, family_home, past_era, grandparents]
   confirmed_by: https://adebiportal.kz/ru/books/view/ia-babuska-iliko-i-illarion__2045
   annotation: >-
     Лодыря Зурико воспитывают трое: бабушка, которая проклинает его с утра до вечера, и два старых соседа, которые без устали строят друг другу каверзы. Все четверо друг без друга жить не могут. В грузинском селе идут своим чередом уроки, розыгрыши и первые стихи о любви, а где-то гремит война, и на фронт отдают последнюю тёплую вещь. Потом Зурико уедет учиться в Тбилиси и только там начнёт понимать, каким богачом рос.
-  problems:
+  retellings:
     comic_trouble: >-
       Илико и Илларион могут подсыпать друг другу перцу в табак, а назавтра отдать последнее. Насмешка у них — способ сказать о любви и пережить голодный год.
     first_love: >-
@@ -963,15 +834,12 @@
   genre: horror
   age: [13, 16]
   length: medium
-  heroes: [rebel]
-  situations: [school_life, magic_nearby]
-  endings: [learns_truth, stands_ground]
-  topics: [art_music]
-  content_notes: [страшные сцены, смерть отца]
+  main_themes: [unsolved_mystery]
+  tags: [rebel, school_life, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В элитный пансион приняли всего четырёх учениц, и у каждой внезапно открывается гениальность. Одна пишет пейзажи, другая стихи, а Кит, никогда не блиставшая в музыке, просыпается с ноющими пальцами и незнакомой мелодией в голове. Мама уехала в свадебное путешествие, письма не доходят, ворота заперты, а комнаты закрываются только снаружи. Девочки тают на глазах, и Кит намерена узнать, по какому признаку их отбирали.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Четыре совсем разные девочки начинают понимать, что происходит, когда сравнивают свои странности. Стоит спросить, что у них общего, и тайна даёт трещину.
     injustice_repression: >-
@@ -985,16 +853,13 @@
   genre: memoir
   age: [13, 17]
   length: medium
-  heroes: [rebel, adventurer]
-  situations: [hard_times, past_era]
-  endings: [finds_path, stands_ground]
-  topics: []
-  content_notes: [война, гибель животного, жестокость матери]
+  main_themes: [vocation]
+  tags: [rebel, adventurer, hard_times, past_era]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ночью Надежда обрезает косы, надевает казачий костюм, седлает своего Алкида и уезжает из дома — догонять полк. Мать держала её за рукоделием и твердила, что женская доля — неволя. Теперь вместо кружев у неё тяжёлая пика, голод, бессонные переходы и сражения с армией Наполеона, а сослуживцы удивляются, отчего у храброго юнца не растут усы. Слух о необычном кавалеристе доходит до императора. Дурова сама прожила эту историю, а печатать её начал Пушкин.
-  problems:
+  retellings:
     vocation: >-
       Дурова мёрзнет, валится с ног от усталости и всё равно счастлива, потому что выбрала это сама. Своё дело узнаётся по тому, что его тяготы не хочется променять на покой.
     prejudice: >-
@@ -1010,15 +875,12 @@
   genre: fantasy
   age: [11, 15]
   length: medium
-  heroes: [rebel, protector]
-  situations: [magic_world, journey]
-  endings: [grows_brave, grows_wiser]
-  topics: [teacher]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [rebel, protector, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лена Лапина ниже всех в классе, вспыхивает от любого слова и меньше всего ждёт, что её позовут на службу к королю. Но случайный встречный оказывается Обероном, а его Королевство — караваном, который идёт через дикие земли искать себе новое место. Каравану нужен маг дороги. Лена получает посох и учится защищать людей от чудовищ. Труднее будет с другим: отличить верность от предательства, когда о помощи просят друзья.
-  problems:
+  retellings:
     self_acceptance: >-
       Дома Лена привыкла огрызаться раньше, чем её заденут. Когда Оберон доверяет ей настоящее дело, доказывать всем подряд, что она не маленькая, становится незачем.
     fear_courage: >-
@@ -1034,15 +896,12 @@
   genre: romance
   age: [14, 17]
   length: medium
-  heroes: [outsider, dreamer]
-  situations: [magic_world]
-  endings: [opens_heart, accepts_self]
-  topics: [sea]
-  content_notes: []
+  main_themes: [first_love]
+  tags: [outsider, dreamer, magic_world, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Дракон похитил не ту принцессу: вместо красавицы ему досталась некрасивая и колкая Юта, спасать которую никто не торопится. Да и сам Арман — дракон неправильный. Последний в древнем роду, он подолгу живёт в человеческом облике, сочиняет стихи и не в силах исполнить кровавый обряд предков. В пустом замке над морем двое неудачников ссорятся, разбирают старинные письмена и привыкают друг к другу. А по всем правилам за принцессой должен явиться рыцарь.
-  problems:
+  retellings:
     first_love: >-
       Юта мечтала о прекрасном принце, потому что так положено. Настоящее чувство вырастает там, где её слушают, с ней спорят и берут с собой в небо.
     self_acceptance: >-
@@ -1056,15 +915,12 @@
   genre: fantasy
   age: [16, 17]
   length: long
-  heroes: [thinker, quiet_observer]
-  situations: [school_life, magic_nearby]
-  endings: [accepts_self, grows_brave]
-  topics: [teacher]
-  content_notes: [психологическое насилие, угрозы близким, сексуальные отношения, алкоголь]
+  main_themes: [fear_courage]
+  tags: [thinker, quiet_observer, school_life, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Незнакомец в тёмных очках велит Саше Самохиной каждое утро доплывать до буйка, и первый же пропуск оборачивается несчастьем. Так начинается дорога в Институт специальных технологий в городке Торпа. Здесь зубрят бессмысленные тексты, решают невообразимые задачи и знают, что несданный зачёт обернётся бедой для родных. Старшекурсники выглядят пугающе, преподаватели ничего не объясняют. Хуже всего, что Саше начинает нравиться учёба, которая меняет её саму.
-  problems:
+  retellings:
     fear_courage: >-
       Сашей управляют через страх за тех, кого она любит. Самая трудная её задача — отделить одно от другого и оставить себе любовь.
     vocation: >-
@@ -1078,15 +934,12 @@
   genre: adventure
   age: [13, 17]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [past_era]
-  endings: [learns_truth, grows_wiser]
-  topics: [sea, teacher]
-  content_notes: [убийства, самоубийство, гибель ребёнка, упоминание гашиша]
+  main_themes: [betrayal]
+  tags: [thinker, adventurer, past_era, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девятнадцатилетнего моряка арестовывают прямо на празднике в честь его помолвки и без суда бросают в тюрьму на скале посреди моря. Эдмон Дантес даже не знает, за что. Объяснит это сосед по подземелью замка Иф, учёный аббат, который станет его учителем и доверит тайну клада. Много лет спустя в Париже появляется сказочно богатый граф, которому известно всё о трёх весьма уважаемых господах. Он никуда не торопится.
-  problems:
+  retellings:
     betrayal: >-
       Дантеса погубили люди, пировавшие за его столом, и он отдаёт расплате долгие годы. Но месть задевает невиновных и не возвращает ни дня; радость ему приносят лишь те, кого он спас.
     injustice_repression: >-
@@ -1100,15 +953,12 @@
   genre: adventure
   age: [11, 17]
   length: long
-  heroes: [adventurer]
-  situations: [past_era, journey]
-  endings: [finds_friends, finds_path]
-  topics: []
-  content_notes: [убийства, казнь]
+  main_themes: [friendship]
+  tags: [adventurer, past_era, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Едва приехав в Париж, юный гасконец умудряется получить три вызова на дуэль подряд — и к вечеру обзаводится тремя лучшими друзьями. Теперь у д’Артаньяна есть Атос, Портос и Арамис, а заодно могущественный противник, кардинал Ришелье. Чтобы спасти честь королевы, нужно за считаные дни привезти из Лондона алмазные подвески, хотя засады расставлены по всей дороге. Но опаснее любых гвардейцев белокурая миледи, которая ничего не прощает.
-  problems:
+  retellings:
     friendship: >-
       Молчун, хвастун, хитрец и задира не пытаются друг друга переделать и не лезут в чужие секреты. Зато когда одному надо в Лондон, коней седлают все четверо.
 
@@ -1120,15 +970,12 @@
   genre: detective
   age: [15, 17]
   length: long
-  heroes: [quiet_observer]
-  situations: [new_school_moving, family_home]
-  endings: [learns_truth, grows_brave]
-  topics: [sea]
-  content_notes: [убийство, психологическое насилие, склонение к самоубийству]
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, new_school_moving, family_home, sea]
   confirmed_by: https://ruslania.com/ru/knigi/1338574-rebekka
   annotation: >-
     Застенчивая компаньонка выходит замуж за владельца прекрасного поместья и обнаруживает, что домом по-прежнему правит его погибшая жена. В Мэндерли всё заведено так, как любила Ребекка: цветы, меню, нетронутая спальня окнами на море. Экономка с мертвенным лицом не упускает случая напомнить новой хозяйке, что та ей не ровня, а муж мрачнеет от любого вопроса. Героиня уверена, что проигрывает сравнение, пока в бухте не садится на мель корабль.
-  problems:
+  retellings:
     self_acceptance: >-
       Героиня изводит себя сравнением с женщиной, которую сама собрала из чужих слов. Ей не приходит в голову, что ценить её могут именно за непохожесть.
     family_secret: >-
@@ -1142,15 +989,12 @@
   genre: dystopia
   age: [11, 14]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [future_science, investigation]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: [смерть близкого]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, future_science]
   confirmed_by: http://www.miloserdie.ru/articles/gorod-ember-privivka-ot-straha-lekarstvo-ot-trevogi
   annotation: >-
     Самый важный документ в истории города пожевала маленькая сестра Лины, и от него остались обрывки слов. Взрослым не до клочков: они штопают старьё, стоят в очередях и замирают от ужаса всякий раз, когда отключается свет. Ведь другого света, кроме электрического, в Эмбере не бывает, а за окраиной только тьма. Всерьёз Лину принимает Дун, который работает в подземных туннелях и видел, в каком состоянии генератор. Вдвоём они восстанавливают текст, похожий на указание дороги.
-  problems:
+  retellings:
     unsolved_mystery: >-
       От спасительного письма остались клочки, и взрослые видят в них мусор. Лина и Дун подбирают букву за буквой и каждую догадку проверяют ногами.
     peer_pressure: >-
@@ -1164,15 +1008,12 @@
   genre: memoir
   age: [13, 17]
   length: medium
-  heroes: [adventurer, outsider]
-  situations: [journey, on_their_own]
-  endings: [finds_home, endures]
-  topics: [emigration]
-  content_notes: [гибель людей, детский труд, насилие]
+  main_themes: [survival]
+  tags: [adventurer, outsider, journey, on_their_own]
   confirmed_by: https://libcat.ru/knigi/proza/sovremennaya-proza/191259-6-fabio-dzheda-i-v-more-vodyatsya-krokodily.html
   annotation: >-
     От Афганистана до Италии несколько часов лёту, а у мальчика Энайата дорога заняла несколько лет. Он работал на иранских стройках, шёл пешком через горы, ехал, скрючившись, в тайнике грузовика и плыл на надувной лодке, не зная толком, кто водится в море. Вернуться было нельзя: он хазареец, и мама сама увезла его из дома и оставила в Пакистане, чтобы спасти. Всё это случилось на самом деле; писатель Фабио Джеда слушал, переспрашивал и записывал.
-  problems:
+  retellings:
     survival: >-
       Энайат решает по одной задаче в день: где поесть, где уснуть, кому поверить. А человеком остаётся благодаря маминым наказам и незнакомцам, которые помогли просто так.
     prejudice: >-
@@ -1186,15 +1027,12 @@
   genre: humour
   age: [11, 17]
   length: medium
-  heroes: [joker]
-  situations: [journey, summer_holidays]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: [упоминание самоубийства]
+  main_themes: [comic_trouble]
+  tags: [joker, journey, summer_holidays]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Полистав медицинский справочник, рассказчик находит у себя все болезни, кроме одной, и решает, что пора отдохнуть. Вместе с друзьями Джорджем и Гаррисом и фокстерьером Монморанси он отправляется на лодке вверх по Темзе. Трём взрослым джентльменам предстоит уложить вещи, натянуть тент, приготовить рагу и открыть банку ананасов без консервного ножа. Каждый уверен, что работает за троих, и по любому поводу вспоминает ещё более нелепый случай.
-  problems:
+  retellings:
     comic_trouble: >-
       Бечева путается, чайник не закипает, консервная банка побеждает троих мужчин. Из поездки, где всё прошло бы по плану, нечего было бы рассказать.
     friendship: >-
@@ -1208,15 +1046,12 @@
   genre: romance
   age: [16, 17]
   length: long
-  heroes: [outsider, rebel]
-  situations: [new_school_moving, school_life]
-  endings: [opens_heart]
-  topics: []
-  content_notes: [травля, насилие, давление в семье, смерть родителя]
+  main_themes: [first_love]
+  tags: [outsider, rebel, new_school_moving, school_life]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
     Чтобы новенькую перестали травить, самый опасный парень школы объявляет её своей девушкой — понарошку. Полина Туманова заканчивает школу в чужом городе: она тоскует по умершему отцу, дома всем распоряжается жёсткий отчим, а одноклассницы выбрали её мишенью. Сам Барс никого к себе не подпускает. У их уговора простые условия, и чувства в них не входят. Это первая половина дилогии.
-  problems:
+  retellings:
     first_love: >-
       Изображая пару, Полина и Барс поневоле видят друг друга вблизи. За грозной репутацией обнаруживается человек, которому тоже нужна забота.
     bullying: >-
@@ -1232,15 +1067,12 @@
   genre: fantasy
   age: [11, 17]
   length: long
-  heroes: [quiet_observer]
-  situations: [magic_world]
-  endings: [accepts_self, opens_heart]
-  topics: []
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ведьма превращает тихую шляпницу Софи в девяностолетнюю старуху, и та впервые в жизни перестаёт стесняться. Софи всегда знала, что старшей из трёх сестёр удачи не видать, но теперь терять нечего. Она самовольно поселяется в бродячем замке чародея Хоула, который, по слухам, ест девичьи сердца, а на деле часами торчит в ванной. Огненный демон из очага предлагает сделку: он снимет чары, если Софи разгадает его договор с хозяином.
-  problems:
+  retellings:
     self_acceptance: >-
       Софи записала себя в неудачницы задолго до всякого проклятия. Под маской старухи она спорит, командует и творит чудеса, а ведь всё это умела и девушка в сером платье.
     first_love: >-
@@ -1254,15 +1086,12 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [outsider]
-  situations: [school_life, magic_nearby]
-  endings: [accepts_self, finds_friends]
-  topics: []
-  content_notes: [травля, упоминание казней]
+  main_themes: [bullying]
+  tags: [outsider, school_life, magic_nearby]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Когда тебя дразнят ведьмой, это обидно, а в мире, где живёт Нэн, ещё и смертельно опасно: за колдовство там по сей день сжигают. В остальном её интернат самый обыкновенный — зубрёжка, физкультура, свои любимчики и свои изгои. Только после анонимного доноса одноклассники следят друг за другом, и каждому хочется, чтобы виноватым оказался сосед. Отпираться всё труднее: то урок сорвёт стая птиц, то у всей школы разом сбежит обувь.
-  problems:
+  retellings:
     bullying: >-
       Нэн изводят вовсе не потому, что с ней что-то не так: в запуганном классе каждый рад отвести взгляды от себя. Перемены начинаются, когда дети зовут на помощь взрослого извне.
     peer_pressure: >-
@@ -1276,15 +1105,12 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer]
-  situations: [magic_world, new_school_moving]
-  endings: [learns_truth, grows_brave]
-  topics: []
-  content_notes: [гибель родителей, угроза жизни ребёнка]
+  main_themes: [siblings]
+  tags: [quiet_observer, new_school_moving, magic_world]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Сестра у Мура — одарённая ведьма, а сам он, кажется, не умеет ничего, поэтому просто держится за неё. Осиротевших детей забирает к себе в замок Крестоманси, рассеянный господин в ослепительных халатах. Гвендолен ждёт восхищения, но ей запрещают колдовать, и она объявляет хозяину войну: что ни день, то новая пакость. Достаётся за них и младшему брату, который не умеет ни остановить сестру, ни хоть в чём-нибудь ей отказать.
-  problems:
+  retellings:
     siblings: >-
       В тени блестящей сестры Мур ни разу не проверил, на что способен сам. Любить родного человека можно и без того, чтобы во всём ему уступать.
     betrayal: >-

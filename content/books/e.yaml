@@ -6,15 +6,12 @@
   genre: adventure
   age: [12, 16]
   length: long
-  heroes: [dreamer, adventurer]
-  situations: [past_era, journey]
-  endings: [finds_friends, finds_home]
-  topics: [art_music]
-  content_notes: [рабство, гибель людей, охота]
+  main_themes: [survival]
+  tags: [dreamer, adventurer, past_era, journey]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Юный скульптор Пандион отплывает из Эллады посмотреть на искусство Крита, а оказывается рабом в Египте. Там он находит друзей — африканца Кидого и этруска Кави. Чтобы получить свободу, невольникам нужно живьём поймать носорога, а чтобы вернуться домой — пересечь пешком неведомую Африку. Всю дорогу Пандион помнит о Тессе, которая его ждёт, и ищет, как передать в камне живую красоту.
-  problems:
+  retellings:
     survival: >-
       Поодиночке из рабства не уйти и саванну не пересечь. Люди разных языков выживают, потому что не бросают раненых и складывают свои умения.
     vocation: >-
@@ -28,15 +25,12 @@
   genre: science_fiction
   age: [13, 17]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [future_science, journey]
-  endings: [endures, finds_path]
-  topics: [space, science]
-  content_notes: [гибель людей]
+  main_themes: [survival]
+  tags: [thinker, adventurer, journey, future_science]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Звездолёт «Тантра» почти без топлива попадает в плен невидимой железной звезды и садится на планету вечной тьмы. Рядом стоит давно пропавший земной корабль без экипажа, а во мраке что-то движется. Тем временем на Земле, забывшей войны и бедность, учёный Мвен Мас решается на опасный самовольный опыт: он не может смириться с тем, что до братьев по разуму сотни световых лет.
-  problems:
+  retellings:
     survival: >-
       На чёрной планете экипаж Эрга Ноора отвечает на ужас исследованием. Понять, чего боится неведомый враг, — значит получить шанс на взлёт.
     guilt_conscience: >-
@@ -50,15 +44,12 @@
   genre: historical
   age: [11, 14]
   length: medium
-  heroes: [dreamer]
-  situations: [hard_times, school_life]
-  endings: [grows_wiser, stands_ground]
-  topics: []
-  content_notes: [арест родителя, доносы, травля]
+  main_themes: [injustice_repression]
+  tags: [dreamer, hard_times, school_life]
   confirmed_by: http://www.pgbooks.ru/books/book/?ELEMENT_ID=7807
   annotation: >-
     До красного галстука Саше Зайчику остаётся одна ночь, и в эту ночь за его отцом, героем-чекистом, приходят сослуживцы. Соседи по московской коммуналке тут же занимают комнату. Саша уверен, что это ошибка и товарищ Сталин во всём разберётся, поэтому утром всё-таки идёт в школу. И там нечаянно отбивает нос у гипсового бюста вождя. Начинается поиск вредителя, и каждому в классе предлагают назвать подозреваемых.
-  problems:
+  retellings:
     injustice_repression: >-
       Саша верил, что зря никого не арестовывают, пока не пришли за папой. За один день он узнаёт, как страх заставляет людей оговаривать друг друга и что в этом можно не участвовать.
     guilt_conscience: >-
@@ -74,15 +65,12 @@
   genre: fantasy
   age: [12, 16]
   length: long
-  heroes: [rebel]
-  situations: [magic_nearby]
-  endings: [stands_ground]
-  topics: []
-  content_notes: [демоны и нечисть, насилие]
+  main_themes: [temptation]
+  tags: [rebel, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Московский школьник Мефодий Буслаев родился в минуту солнечного затмения, и Мрак уже прочит его себе в повелители. Сам он об этом не знает, пока его не берут в ученики мечник Арей и ведьма Улита. В их конторе ведут учёт эйдосам — человеческим душам, которые люди отдают за сущие пустяки. Свет посылает к мальчику своего стража, Дафну, с флейтой и крылатым котом скверного нрава. Собственный эйдос пока при Мефодии, и охотников на него хватает.
-  problems:
+  retellings:
     temptation: >-
       Мрак редко пугает: он льстит, сулит могущество и просит взамен какую-то песчинку. Пока Мефодий её не отдал, он принадлежит себе.
     great_evil: >-
@@ -96,15 +84,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [adventurer, dreamer]
-  situations: [magic_nearby, school_life]
-  endings: [finds_friends, finds_path]
-  topics: []
-  content_notes: [гибель персонажей]
+  main_themes: [temptation]
+  tags: [adventurer, dreamer, school_life, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В Подмосковье есть школа, куда не поступают: учеников для неё выбирают золотые пчёлы. Здесь чистят денники, седлают пегов, крылатых коней, и ныряют на них в другой мир, двушку, за закладками, способными исцелить человека или изменить его судьбу. Главное правило: найденное нельзя оставить себе. Рина и другие новички быстро узнают, как трудно его соблюсти, ведь среди врагов школы полно бывших ныряльщиков, которые однажды не разжали руку.
-  problems:
+  retellings:
     temptation: >-
       Закладка в ладони обещает именно то, о чём ты мечтал, и оправдания находятся мгновенно. Ныряльщика держит память о незнакомом человеке, которому она нужнее.
     vocation: >-
@@ -118,15 +103,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [outsider, adventurer]
-  situations: [magic_world, school_life]
-  endings: [finds_friends, saves_others]
-  topics: [myths, sport]
-  content_notes: [гибель родителей, жестокое обращение в семье]
+  main_themes: [orphan_adoption]
+  tags: [outsider, adventurer, school_life, magic_world]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Таню Гроттер подбросили московским родственникам в футляре от контрабаса, и те поселили её на лоджии. Дурневы не подозревают, что инструмент летает, а девочку ждут на острове Буяне, в школе для трудновоспитуемых волшебников Тибидохс. Там изучают нежить, играют в драконбол с живыми драконами вместо ворот и шёпотом вспоминают колдунью Чуму-дель-Торт. Озорная перелицовка знаменитого сюжета густо населена героями русских сказок и греческих мифов.
-  problems:
+  retellings:
     orphan_adoption: >-
       У Дурневых Тане каждый день давали понять, что она лишняя. В Тибидохсе выясняется, что это говорило только о Дурневых.
     great_evil: >-
@@ -140,15 +122,12 @@
   genre: fantasy
   age: [11, 15]
   length: long
-  heroes: [dreamer, outsider]
-  situations: [magic_world, journey]
-  endings: [accepts_self, makes_peace]
-  topics: [books_writing]
-  content_notes: [смерть родителя, травля]
+  main_themes: [self_acceptance]
+  tags: [dreamer, outsider, journey, magic_world, books_writing]
   confirmed_by: https://tipsboard.ru/mixael-ende-beskonechnaya-istoriya
   annotation: >-
     Бастиан украл книгу, спрятался с ней на школьном чердаке — и дочитался до страницы, где герои зовут на помощь его самого. Страну Фантазию пожирает Ничто, её повелительница больна, и даже отважный Атрейо с драконом счастья не справится без человеческого ребёнка. Толстый, неуклюжий мальчик, над которым смеётся весь класс, получит там право на любые желания. Его только не предупредят, чем придётся платить за каждое из них.
-  problems:
+  retellings:
     self_acceptance: >-
       Бастиан желает стать красивым, сильным и мудрым, и с каждым разом от него остаётся всё меньше. Дольше всего он идёт к желанию, чтобы любили его настоящего.
     temptation: >-
@@ -162,15 +141,12 @@
   genre: fairy_tale
   age: [11, 15]
   length: medium
-  heroes: [quiet_observer, protector]
-  situations: [magic_nearby, on_their_own]
-  endings: [saves_others]
-  topics: []
-  content_notes: []
+  main_themes: [great_evil]
+  tags: [quiet_observer, protector, on_their_own, magic_nearby]
   confirmed_by: https://ik-ptz.ru/history/mihael-ende-momo-otzyvy-momo-mihael-ende-citaty-iz-knigi.html
   annotation: >-
     В городе появились Серые господа: они уговаривают людей экономить время, и у тех почему-то не остаётся ни одной свободной минуты. Некогда болтать с соседом, навещать мать, играть с детьми. Не поддаётся только Момо — бездомная девочка из развалин амфитеатра, у которой один талант: она умеет слушать. Для похитителей времени это опаснее любого оружия. Они начинают охоту, а на помощь Момо приходит черепаха, видящая будущее на полчаса вперёд.
-  problems:
+  retellings:
     great_evil: >-
       Серые господа живут только теми часами, которые люди отдают им сами. Каждый неторопливый разговор с другом — уже маленькое поражение для них.
     loneliness: >-
@@ -186,15 +162,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: medium
-  heroes: [protector, dreamer]
-  situations: [animals_nature]
-  endings: [saves_others, finds_home]
-  topics: [art_music, ecology]
-  content_notes: [жестокое обращение с животными, гибель животных]
+  main_themes: [injustice_repression]
+  tags: [protector, dreamer, animals_nature, ecology]
   confirmed_by: http://bibliogid.ru/podrobno/2305-ketrin-epplgejt-ajvan-edinstvennyj-i-nepovtorimyj
   annotation: >-
     Айван пообещал вызволить слонёнка Руби из торгового центра, хотя сам он горилла и сидит там же за стеклом. Слово дано старой слонихе Стелле, и назад его не возьмёшь. Со своей участью Айван давно смирился: за двадцать семь лет в неволе он научился называть клетку своими владениями. Сила тут не поможет, говорить с людьми он не умеет. Зато он художник, и у него есть краски. Рассказывает Айван сам, коротко и с достоинством; у него был настоящий прототип.
-  problems:
+  retellings:
     injustice_repression: >-
       Айван терпел, пока уговаривал себя, что его жильё вовсе не клетка. Назвать вещи своими именами он решается ради маленькой Руби, и его рисунок становится голосом.
     loneliness: >-
@@ -208,16 +181,13 @@
   genre: fairy_tale
   age: [11, 12]
   length: short
-  heroes: [joker, adventurer]
-  situations: [magic_world, journey]
-  endings: [laughs_it_off, finds_friends]
-  topics: [myths]
-  content_notes: [гибель персонажа]
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, journey, magic_world]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ивана предупреждали: не поднимай перо Жар-птицы, хлопот не оберёшься, — а он, конечно, поднял. Теперь младший сын, которого дома считают дураком, служит на царской конюшне, завистник шепчет на него царю, а тот требует то саму птицу, то Царь-девицу, то перстень со дна океана. Выручает Ивана ушастый конёк с двумя горбами. Эту озорную сказку в стихах сочинил студент, и цензура долго не могла простить ей глупого царя.
-  problems:
+  retellings:
     comic_trouble: >-
       Одно подобранное пёрышко тянет за собой поручение за поручением. Иван ревёт, ворчит, высыпается и едет: с верным другом невозможное делается по частям.
     injustice_repression: >-

@@ -6,15 +6,12 @@
   genre: realism
   age: [11, 15]
   length: short
-  heroes: [joker]
-  situations: [school_life, family_home]
-  endings: [lets_go, grows_wiser]
-  topics: []
-  content_notes: [уход отца]
+  main_themes: [divorce]
+  tags: [joker, school_life, family_home]
   confirmed_by: https://www.psychologies.ru/archive/enn-fayn-muchnyie-mladentsyi-spisok-pregresheniy/
   annotation: >-
     Самому безнадёжному классу английской школы выдают по мешку муки: три недели его надо нянчить, как младенца, и вести дневник. Его нельзя пачкать и оставлять без присмотра даже на время футбола. Верзила Саймон поддерживает затею, потому что надеется на грандиозный мучной взрыв в конце. Но у его мешка нарисованы глаза, и Саймон вдруг привязывается. А заодно впервые задумывается, почему его собственный отец выдержал всего шесть недель.
-  problems:
+  retellings:
     divorce: >-
       Повозившись с мучной куклой, Саймон понимает важную вещь: младенец ничем не может заслужить, чтобы его бросили. Уход отца говорит об отце, а рядом всё это время была мама.
     comic_trouble: >-
@@ -28,15 +25,12 @@
   genre: humour
   age: [11, 15]
   length: medium
-  heroes: [rebel, joker]
-  situations: [family_home]
-  endings: [makes_peace, grows_wiser]
-  topics: []
-  content_notes: []
+  main_themes: [divorce]
+  tags: [rebel, joker, family_home]
   confirmed_by: https://www.kommersant.ru/doc/1676437
   annotation: >-
     У мамы появился поклонник — немолодой зануда с коробкой конфет, и Китти намерена выжить его из дома. Джеральд, он же Пучеглазый, гасит за всеми свет, критикует беспорядок в её комнате и не верит в антиядерные демонстрации, на которые ходят они с мамой. Китти пускает в ход молчание, колкости и даже школьное сочинение. О ходе этой войны она рассказывает в школьном чулане однокласснице, которая рыдает по очень похожей причине.
-  problems:
+  retellings:
     divorce: >-
       Маминого друга необязательно любить с первого дня, и папино место он не занимает. Китти долго злится, прежде чем заметить, что на скучного человека бывает можно положиться.
     parents_conflict: >-
@@ -50,15 +44,12 @@
   genre: adventure
   age: [13, 17]
   length: long
-  heroes: [adventurer, thinker]
-  situations: [animals_nature, investigation]
-  endings: [learns_truth, endures]
-  topics: []
-  content_notes: [гибель людей, охота]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, thinker, animals_nature, investigation]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Глухой охотник Карарбах читает тайгу по следам, как книгу, но на гору Ямбуй боится идти даже он. Эвенки верят, что там хозяйничает злой дух. Начальнику геодезистов верить в духов не положено, но у этой горы пропали его люди, и другого объяснения пока нет. Без старика ему не справиться, а уже осень, и времени на поиски всё меньше. Автор сам много лет работал в таких экспедициях.
-  problems:
+  retellings:
     unsolved_mystery: >-
       За страшным поверьем стоит что-то настоящее, и оно оставляет следы. Разгадка даётся, когда знания инженера соединяются с опытом таёжника.
     fear_courage: >-
@@ -72,15 +63,12 @@
   genre: fantasy
   age: [12, 16]
   length: medium
-  heroes: [protector, rebel]
-  situations: [magic_world, big_passion]
-  endings: [stands_ground, learns_truth]
-  topics: [ecology]
-  content_notes: [гибель персонажей]
+  main_themes: [peer_pressure]
+  tags: [protector, rebel, big_passion, magic_world, ecology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вся страна с нетерпением ждёт воскресенья: по предсказанию, умрёт последний дракон, и его земли достанутся тем, кто первым вобьёт колышек. У границы уже стоят толпы, армии и телекамеры. Убить старого ящера полагается Дженнифер Стрендж, а она с ним поговорила и не видит для этого ни единой причины. Переупрямить её будет непросто: в свои пятнадцать эта сирота управляется с целой конторой капризных волшебников.
-  problems:
+  retellings:
     peer_pressure: >-
       Король, телевидение и целая толпа уже решили, как поступит Дженнифер. Она же сначала идёт поговорить с самим драконом и решать намерена своей головой.
     temptation: >-
@@ -94,15 +82,12 @@
   genre: humour
   age: [12, 17]
   length: short
-  heroes: [adventurer, joker]
-  situations: [magic_world]
-  endings: [stands_ground, laughs_it_off]
-  topics: [myths]
-  content_notes: [грубоватые шутки]
+  main_themes: [comic_trouble]
+  tags: [adventurer, joker, magic_world]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Царю приглянулась жена стрельца Федота, и он решает извести мужа невыполнимыми поручениями. Генерал бегает за советами к Бабе-яге, нянька и царевна огрызаются, заморский посол интересуется в основном обедом. Федоту помогает волшебница Маруся, но даже она не знает, где добыть То, Чего Не Может Быть. Сказка в стихах читается за час, и её немедленно хочется разыграть по ролям.
-  problems:
+  retellings:
     comic_trouble: >-
       Чем хитрее царские затеи, тем глупее выглядит сам царь. Федот отвечает на каждую делом и острым словом, и интрига оборачивается против интриганов.
     injustice_repression: >-
@@ -116,15 +101,12 @@
   genre: dystopia
   age: [13, 17]
   length: long
-  heroes: [rebel, adventurer]
-  situations: [future_science, journey]
-  endings: [learns_truth, endures]
-  topics: []
-  content_notes: [жестокие сцены]
+  main_themes: [injustice_repression]
+  tags: [rebel, adventurer, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двое разговаривают через хрустальные ключи, и каждый думает, что в мире собеседника живётся лучше. Дочь смотрителя привыкла считать Инкарцерон рукотворным раем; на деле Финн выживает там среди банд и металлических лесов, под взглядом разумной тюрьмы. А желанная воля оказывается королевством, где все обязаны изображать старину и девушку выдают замуж ради придворной интриги. Каждому нужен побег, и устроить его они могут только друг другу.
-  problems:
+  retellings:
     injustice_repression: >-
       Инкарцерон строили как рай, а королевство — как вечный праздник, и оба вышли клетками. Счастье, из которого нельзя уйти, быстро становится заключением.
     self_acceptance: >-
@@ -138,15 +120,12 @@
   genre: fantasy
   age: [11, 12]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [new_school_moving, magic_nearby]
-  endings: [finds_home, saves_others]
-  topics: [myths]
-  content_notes: [сиротство, исчезновение ребёнка]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, thinker, new_school_moving, magic_nearby]
   confirmed_by: https://readli.club/page-8-17547-ketrin-fisher-zavodnaya-vorona.html
   annotation: >-
     Если собрать эту ворону из деталей и завести ключом, она немедленно начнёт ворчать и командовать. Другой компании у сироты Серен нет. В валлийской усадьбе крёстного мебель стоит под чехлами, хозяева уехали, а экономка обрывает любой вопрос об их сыне Томосе. Серен рискует вернуться в приют, но всё-таки пробирается на запретный чердак. Похоже, мальчика увели не люди, и идти за ним придётся с вороной, которая сама многого недоговаривает.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Слуги молчат, чердак заперт, и послушная гостья так ничего бы и не узнала. Серен начиталась рассказов о сыщиках и понимает, что запрет указывает, где искать.
     orphan_adoption: >-
@@ -160,15 +139,12 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [past_era, new_school_moving]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [убийство, самоубийство, алкоголь, супружеская измена]
+  main_themes: [first_love]
+  tags: [dreamer, quiet_observer, past_era, new_school_moving]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Загадочный миллионер закатывает праздник за праздником для сотен незнакомцев, надеясь, что однажды зайдёт одна-единственная гостья. Пять лет назад Гэтсби был беден и потерял Дэзи; теперь он купил дворец напротив её дома и по вечерам смотрит на зелёный огонёк за бухтой. Устроить встречу он просит соседа, Ника Каррауэя. Так Ник становится свидетелем жаркого нью-йоркского лета, когда человек всерьёз попробовал вернуть прошлое.
-  problems:
+  retellings:
     first_love: >-
       За пять лет Гэтсби вырастил в себе такую Дэзи, с какой не сравниться живой женщине. Верность мечте прекрасна, пока не мешает разглядеть, кто перед тобой.
     temptation: >-
@@ -182,14 +158,11 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [adventurer]
-  situations: [magic_world, big_passion]
-  endings: [finds_path, finds_friends]
-  topics: [teacher]
-  content_notes: [травля, сражения]
+  main_themes: [vocation]
+  tags: [adventurer, big_passion, magic_world]
   annotation: >-
     Ночью Уилл лезет по стене башни в кабинет барона, чтобы подсмотреть бумагу со своей судьбой, — и не знает, что это экзамен. Так сирота, которого не взяли в рыцари, попадает в ученики к угрюмому рейнджеру, королевскому разведчику. Пока он таскает воду, стреляет из лука и учится быть невидимым, его давнего недруга изводят трое старших в ратной школе. Мальчишкам пора разобраться, враги ли они: изгнанный мятежник уже выслал из-за гор своих чудовищ.
-  problems:
+  retellings:
     vocation: >-
       Уиллу отказали в мечте, и это оказалось удачей. Своё дело иногда выглядит как утешительный приз, пока не заметишь, что оно скроено точно по тебе.
     bullying: >-
@@ -203,15 +176,12 @@
   genre: science_fiction
   age: [11, 15]
   length: short
-  heroes: [protector, dreamer]
-  situations: [future_science]
-  endings: [saves_others, opens_heart]
-  topics: [ecology]
-  content_notes: [тяжёлая болезнь]
+  main_themes: [first_love]
+  tags: [protector, dreamer, future_science, ecology]
   confirmed_by: https://fb2-book.com/read/132304-devochka-iz-bashni-330-fombel-de
   annotation: >-
     На коже у Селесты проступают странные пятна, и влюблённый в неё мальчишка догадывается, на что они похожи. Недаром он столько одиноких часов рисовал географические карты, пока мама пропадала на работе и присылала вместо себя еду и игры. В их городе башни уходят на сотни этажей в смог, а в школу ездят на лифте. Проучились эти двое вместе всего одно утро, но ради Селесты он готов пойти против могущественной корпорации, которой его догадка совсем не нужна.
-  problems:
+  retellings:
     first_love: >-
       У героя было всё, кроме причины выйти из комнаты. Полюбив одну девочку, он обнаруживает, что ему есть дело до целой планеты.
     loneliness: >-
@@ -225,15 +195,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [adventurer, protector]
-  situations: [magic_world, on_their_own]
-  endings: [endures, stands_ground]
-  topics: [ecology]
-  content_notes: [преследование, тюрьма]
+  main_themes: [injustice_repression]
+  tags: [adventurer, protector, on_their_own, magic_world, ecology]
   confirmed_by: https://knigabook.com/lists/timote-de-fombel-gid-po-glavnomu-detskomu-pisatelyu-franczii-2657
   annotation: >-
     Для беглеца ростом в полтора миллиметра трещина в коре — ущелье, а дорога к Нижним Ветвям — целое странствие. Тоби спускается по Дереву, прячась от вчерашних соседей и приятелей: там, в сырой глуши, живёт Элиза, которая его не выдаст. По пути он вспоминает, с чего всё началось. Его отец-учёный посмел сказать, что Дерево живое и что не всякое открытие можно пускать в дело. Теперь родители в неволе, и надеяться им не на кого, кроме сына.
-  problems:
+  retellings:
     injustice_repression: >-
       Соседей запугали и подкупили, и вот уже всё Дерево травит одну семью. Но от числа загонщиков отец Тоби не становится неправ, и сын крепко это помнит.
     survival: >-
@@ -249,15 +216,12 @@
   genre: adventure
   age: [13, 17]
   length: long
-  heroes: [adventurer, outsider]
-  situations: [journey, past_era]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [убийства]
+  main_themes: [family_secret]
+  tags: [adventurer, outsider, journey, past_era]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Ванго вырос на скалах Эолийских островов и умеет взбираться по любой стене — даже по фасаду Нотр-Дама, когда внизу ждёт полиция. Он собирался стать священником, а стал подозреваемым в убийстве, и стреляют в него люди, которым правосудие совсем ни к чему. Укрытием ему служит то дирижабль, то монастырь, которого нет на картах. На дворе тридцатые годы, но разгадку надо искать раньше — там, где море когда-то вынесло на берег малыша и его няню.
-  problems:
+  retellings:
     family_secret: >-
       Няня молчала о прошлом, надеясь спрятать от него Ванго, но прошлое нашло его само. Перестать убегать он сможет, только выяснив, чей он сын.
     survival: >-
@@ -271,16 +235,13 @@
   genre: humour
   age: [13, 16]
   length: short
-  heroes: [joker]
-  situations: [family_home, past_era]
-  endings: []
-  topics: []
-  content_notes: [жестокость к слугам]
+  main_themes: [comic_trouble]
+  tags: [joker, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Митрофану скоро шестнадцать, у него три учителя, а слово «дверь» он считает прилагательным. Да и зачем учиться, если маменька, госпожа Простакова, всё устроит сама? Узнав, что живущая в доме сирота Софья стала богатой наследницей, она решает женить на ней сына. На ту же невесту метит дядюшка Скотинин, больше всего на свете любящий свиней. Саму Софью спросить забыли. Комедии больше двухсот лет, а сцена экзамена узнаётся в любом классе.
-  problems:
+  retellings:
     comic_trouble: >-
       Митрофан бойко несёт на экзамене чепуху, а родители восхищаются. Когда дома хвалят за всё подряд, очень легко стать посмешищем и не заметить.
     injustice_repression: >-
@@ -294,15 +255,12 @@
   genre: historical
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer]
-  situations: [hard_times, family_home]
-  endings: [endures]
-  topics: []
-  content_notes: [блокада, голод, смерть людей, гибель ребёнка, гибель животного]
+  main_themes: [war]
+  tags: [quiet_observer, hard_times, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лена идёт в первый класс осенью 1941 года в Ленинграде, и учиться ей приходится совсем не тому, что в букваре. Она узнаёт, как звучит воздушная тревога, сколько можно простоять в очереди и почему хлебная карточка дороже любой вещи в доме. Город промерзает, знакомые люди открываются с неожиданных сторон. Но рядом мама и папа, который способен забыть обо всём ради скрипки, и детство всё-таки продолжается. Писательница сама пережила ту зиму семилетней.
-  problems:
+  retellings:
     war: >-
       Блокада у Лены складывается из домашних подробностей: холод, карточки, папины шаги в прихожей. Пока родные рядом и берегут друг друга, у неё остаётся дом.
     survival: >-
@@ -316,15 +274,12 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [big_passion, magic_nearby]
-  endings: [lets_go, endures]
-  topics: [art_music]
-  content_notes: [автокатастрофа, гибель близких, кома, интимная сцена]
+  main_themes: [grief]
+  tags: [dreamer, quiet_observer, big_passion, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ещё утром самым трудным для Мии был выбор между виолончелью и Адамом: учёба в Нью-Йорке означала бы разлуку с любимым. К вечеру он ищет способ пробраться к ней в реанимацию. Машина, в которой ехала вся её семья, разбилась, и семнадцатилетняя Мия в коме — но каким-то образом видит и слышит всех, кто пришёл в больницу. Она вспоминает родителей, помешанных на роке, братишку, первое свидание. И понимает, что жить ли дальше, зависит не только от врачей.
-  problems:
+  retellings:
     grief: >-
       Прежней жизни у Мии не будет, и никто не вправе требовать от неё стойкости. Но в больничном коридоре сидят люди, которые тоже её семья, и музыка по-прежнему отзывается в ней.
     first_love: >-
@@ -338,15 +293,12 @@
   genre: romance
   age: [11, 15]
   length: short
-  heroes: [dreamer]
-  situations: [family_home, school_life]
-  endings: [makes_peace, lets_go]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [dreamer, family_home, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В дальневосточный город приезжает отец, которого Таня совсем не помнит, — с новой женой и приёмным сыном Колей. Она заранее решила ненавидеть мальчика, которому досталась её доля отцовской любви. Но почему-то думает о нём постоянно, дерзит, ревнует и не узнаёт себя. Верный друг Филька понимает всё раньше неё. Впереди зима, новогодняя ёлка и буран, в котором притворяться будет некогда.
-  problems:
+  retellings:
     first_love: >-
       Первое чувство может прийти под видом злости и совсем не к тому, к кому удобно. Тане от него больно, и всё же оно делает её щедрее и смелее.
     divorce: >-
@@ -360,15 +312,12 @@
   genre: memoir
   age: [13, 17]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [hard_times, family_home]
-  endings: [grows_wiser]
-  topics: [holocaust, books_writing]
-  content_notes: [Холокост, гибель автора, откровенные записи о взрослении]
+  main_themes: [war]
+  tags: [dreamer, rebel, hard_times, family_home, holocaust, books_writing]
   confirmed_by: https://audio-knigolub.ru/biografii-i-memuary/dnevnik-anny-frank-anna-frank
   annotation: >-
     На тринадцатилетие Анне дарят тетрадь, а меньше чем через месяц её семья прячется от нацистов в тайных комнатах амстердамской конторы. Восемь человек больше двух лет живут за дверью, замаскированной шкафом: днём нельзя шуметь, выходить нельзя никогда. В письмах выдуманной подруге Китти Анна высмеивает соседей, ссорится с мамой, влюбляется и решает стать писательницей. Это подлинный дневник; он издаётся также под названием «Убежище».
-  problems:
+  retellings:
     war: >-
       За одно только происхождение у Анны отняли улицу, школу и право шуметь. Она продолжает учиться, смотреть на каштан в чердачном окне и готовиться к будущему.
     parents_conflict: >-
@@ -384,15 +333,12 @@
   genre: realism
   age: [13, 16]
   length: medium
-  heroes: [rebel, protector]
-  situations: [family_home, school_life]
-  endings: [learns_truth, grows_wiser]
-  topics: []
-  content_notes: [уход матери, алкоголь, драки]
+  main_themes: [divorce]
+  tags: [rebel, protector, family_home, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Мама-актриса слишком долго не возвращается с гастролей, и, похоже, все вокруг знают почему — кроме Саши Ларионова. Отец, морской офицер, молчит, знакомые чего-то недоговаривают. А Саше и без того трудно: он влюблён в одноклассницу Наташу, лезет в драки, скучает по маленькой сестре и не понимает, что с ним самим происходит. Ленинградскому подростку придётся самому выяснить то, от чего его так старательно берегут.
-  problems:
+  retellings:
     divorce: >-
       У родителей есть своя жизнь, и сын не может её за них исправить. Зато Саша может не спешить с приговором и остаться рядом с тем, кому сейчас хуже.
     family_secret: >-
@@ -408,15 +354,12 @@
   genre: fantasy
   age: [11, 15]
   length: long
-  heroes: [dreamer, protector]
-  situations: [magic_nearby, journey]
-  endings: [saves_others, learns_truth]
-  topics: [books_writing]
-  content_notes: [похищение, плен]
+  main_themes: [great_evil]
+  tags: [dreamer, protector, journey, magic_nearby, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отец Мегги переплетает книги, обожает книги, заставил книгами весь дом — и никогда не читает ей вслух. Почему, выясняется после того, как дождливой ночью под окном возникает бродячий жонглёр Сажерук. Голос Мо выводит героев со страниц в наш мир, и много лет назад он нечаянно выпустил злодея Каприкорна. Тогда же исчезла мама. Теперь Каприкорн обосновался в заброшенной итальянской деревне, и ему снова нужен чтец.
-  problems:
+  retellings:
     great_evil: >-
       У Каприкорна ножи, огонь и умение наводить страх, у Мегги — голос и листок бумаги. Но даже в историю, где злодею обещана победа, можно вписать другие слова.
     family_secret: >-
@@ -430,15 +373,12 @@
   genre: adventure
   age: [11, 14]
   length: long
-  heroes: [protector, adventurer]
-  situations: [on_their_own, magic_nearby]
-  endings: [finds_home, finds_friends]
-  topics: []
-  content_notes: [сиротство]
+  main_themes: [early_responsibility]
+  tags: [protector, adventurer, on_their_own, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Тётка согласна взять только хорошенького малыша Бо, а старшего брата отправить в интернат, поэтому Проспер увозит его в Венецию — город из маминых рассказов. Беглецов принимает компания бездомных ребят, живущая в заброшенном кинотеатре. Кормит их Сципио, загадочный мальчик в маске, который зовёт себя Королём воров. По следу братьев уже идёт частный сыщик, а Король берётся за странный заказ: украсть старое деревянное крыло.
-  problems:
+  retellings:
     early_responsibility: >-
       Проспер так старается быть для Бо взрослым, что мечтает поскорее вырасти. А нужен ему человек, рядом с которым можно снова побыть двенадцатилетним.
     orphan_adoption: >-
@@ -452,16 +392,13 @@
   genre: historical
   age: [11, 13]
   length: short
-  heroes: [protector, adventurer]
-  situations: [past_era, big_passion]
-  endings: [makes_peace, finds_friends]
-  topics: [sea]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [protector, adventurer, past_era, big_passion, sea]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     В 1697 году на верфь голландского городка нанимается молодой силач-иностранец, который зовёт себя Петром Михайловым и хочет уметь решительно всё. Он машет топором наравне с мастерами, берётся лечить зубы и дружит с детьми, а любопытные горожане гадают, кто он такой. Тем временем юный Вильгельм рвётся в море, но его отец, упрямый плотник Гаарден, и слышать об этом не желает. Читатель разгадает русского быстро — тем веселее следить за остальными.
-  problems:
+  retellings:
     vocation: >-
       Михайлов мог бы приказывать, а идёт в простые плотники и не стыдится спрашивать. Кто задумал строить флот, начинает с бревна, обтёсанного своими руками.
     parents_conflict: >-

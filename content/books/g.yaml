@@ -1,20 +1,17 @@
 - id: gagloev-zertsaliya-illyuzion
   title: "Зерцалия. Иллюзион"
   author: Евгений Гаглоев
-  confirmed_by: http://litresp.ru/kniga/ru/%D0%93/gagloev-evgenij/illyuzion
   year: 2013
   original_language: ru
   genre: fantasy
   age: [12, 16]
   length: long
-  heroes: [adventurer]
-  situations: [magic_nearby, investigation]
-  endings: [learns_truth, finds_friends]
-  topics: []
-  content_notes: [страшные сцены, насилие]
+  main_themes: [family_secret]
+  tags: [adventurer, investigation, magic_nearby]
+  confirmed_by: http://litresp.ru/kniga/ru/%D0%93/gagloev-evgenij/illyuzion
   annotation: >-
     Попробуйте прожить хотя бы день, ни разу не отразившись в зеркале. У школьницы Катерины Державиной есть причины об этом задуматься: с той стороны стекла ею кто-то очень интересуется. Там лежит Зерцалия, и её обитатели умеют выбираться наружу. Почему им понадобилась именно она, Катерина не понимает, а дома ей явно рассказывали не всё. Ответы придётся добывать вместе с друзьями, на бегу, то и дело проверяя, настоящий ли человек стоит рядом.
-  problems:
+  retellings:
     family_secret: >-
       Прошлое, о котором дома молчали, всё равно находит Катерину. Знать правду страшновато, но только с ней понятно, от кого и что защищать.
     great_evil: >-
@@ -28,15 +25,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [thinker, outsider]
-  situations: [magic_world, journey]
-  endings: [finds_path]
-  topics: [books_writing]
-  content_notes: [гибель людей, жуткие сцены]
+  main_themes: [vocation]
+  tags: [thinker, outsider, journey, magic_world, books_writing]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Книга, которую пишет Акслин, может спасти больше людей, чем любое оружие: это перечень чудовищ, их повадок и слабых мест. Сведения приходится собирать на дорогах, куда и здоровые выходят с опаской, а она с детства хромает. От одного частокола до другого девушка едет с торговцами, расспрашивает уцелевших и оставляет в селениях чужие хитрости в обмен на местные. Где-то в конце пути, говорят, стоит Цитадель, в которой можно спать спокойно. Первая книга трилогии.
-  problems:
+  retellings:
     vocation: >-
       Односельчане не понимают, зачем рисковать жизнью ради записей. Акслин сама придумывает себе дело, которого до неё не было, и каждая её страница кого-то спасает.
     survival: >-
@@ -52,15 +46,12 @@
   genre: fantasy
   age: [15, 17]
   length: long
-  heroes: [dreamer]
-  situations: [magic_world]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [отравление, жестокие сцены]
+  main_themes: [first_love]
+  tags: [dreamer, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Эванджелина хотела всего лишь остановить свадьбу любимого, а жених, невеста и гости обратились в камень. Так исполняет просьбы Джекс, бессмертный Принц Сердец, и долг перед ним никуда не делся. Девушка надеется начать сначала на Великолепном Севере, среди балов и недосказанных сказок, но обаятельный кредитор оказывается и там. Каждая услуга, которой он требует, выглядит пустяком и затягивает её всё глубже в историю со старинным пророчеством.
-  problems:
+  retellings:
     first_love: >-
       Эванджелина так верит в счастливый финал, что готова добыть его колдовством. Но чувство, полученное чарами или сделкой, всякий раз оказывается чем-то другим.
     siblings: >-
@@ -74,16 +65,13 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [family_home, school_life]
-  endings: [grows_wiser, makes_peace]
-  topics: []
-  content_notes: [телесные наказания, смерть близкого, попытка самоубийства, жестокость к животным]
+  main_themes: [guilt_conscience]
+  tags: [adventurer, joker, family_home, school_life]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Тёма нечаянно ломает любимый цветок отца — и от страха перед наказанием успевает за один день натворить ещё кучу бед. Он вообще такой: сначала делает, потом ужасается. Этот же мальчишка на рассвете один спускается в заброшенный колодец за собакой Жучкой. Впереди у генеральского сына дворовая ватага, гимназия, лучший друг, план побега в Америку и кабинет директора, где от него потребуют назвать виноватого.
-  problems:
+  retellings:
     guilt_conscience: >-
       Тёме случается и струсить, и подвести товарища, и стыд жжёт его сильнее наказания. Мать помогает ему назвать поступок своим именем и не поставить на себе крест.
     parents_conflict: >-
@@ -99,16 +87,13 @@
   genre: realism
   age: [11, 15]
   length: short
-  heroes: [protector]
-  situations: [past_era]
-  endings: [saves_others]
-  topics: []
-  content_notes: [кровь, ранение, побои]
+  main_themes: [guilt_conscience]
+  tags: [protector, past_era]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Рельс отворочен, пассажирский поезд вот-вот покажется из-за поворота, а у путевого сторожа Семёна нет ни инструмента, ни красного флага. Он видел, кто это сделал, и знает почему: его сосед Василий искал управы на начальство, а получил удар по лицу. Сколько вечеров они спорили у насыпи, надо ли терпеть! Теперь спорить некогда, до будки не добежать, и рельсы уже гудят. Рассказ на несколько страниц, в котором счёт идёт на секунды.
-  problems:
+  retellings:
     guilt_conscience: >-
       Семён не успевает ни обвинить, ни переубедить соседа, он думает только о людях в вагонах. Такой поступок будит чужую совесть вернее любых уговоров.
     injustice_repression: >-
@@ -122,15 +107,12 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [outsider, dreamer]
-  situations: [school_life, family_home]
-  endings: [finds_path]
-  topics: [grandparents]
-  content_notes: [болезнь близкого, ссоры родителей]
+  main_themes: [vocation]
+  tags: [outsider, dreamer, school_life, family_home, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Грегуар ненавидит школу так, что по утрам у него болит живот: в тринадцать лет он уже дважды оставался на второй год. Родители кричат на него и друг на друга, учителя махнули рукой. Счастлив он только в сарайчике деда Леона, среди досок и инструментов, потому что руками может смастерить что угодно. Когда его выгоняют из школы, даже дед отказывается его жалеть. И Грегуар решает сам написать туда, где учат тому, что он любит.
-  problems:
+  retellings:
     vocation: >-
       Дневник измеряет далеко не всё: в нём нет графы для золотых рук. Грегуар впервые берётся за учёбу, когда сам выбирает место, ради которого стоит стараться.
     parents_conflict: >-
@@ -144,16 +126,13 @@
   genre: adventure
   age: [11, 14]
   length: short
-  heroes: [dreamer]
-  situations: [on_their_own, journey]
-  endings: [grows_brave, learns_truth]
-  topics: []
-  content_notes: [арест родителя, стрельба, алкоголь]
+  main_themes: [loneliness]
+  tags: [dreamer, on_their_own, journey]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Отец в тюрьме, мачеха уехала с новым мужем, и Серёжа остаётся один в московской квартире. Деньги быстро кончаются, мелкое враньё тянет за собой крупное. Тут очень кстати объявляется весёлый дядя, о котором он никогда не слышал, берёт всё в свои руки и увозит его из Москвы. Дядя сыплет шутками и обещаниями, но странностей вокруг всё больше, а посоветоваться Серёже не с кем.
-  problems:
+  retellings:
     loneliness: >-
       Когда до тебя никому нет дела, легко пойти за первым, кто приласкал. Серёжу выручает внутренняя тревога, которую он наконец перестаёт заглушать.
     guilt_conscience: >-
@@ -167,16 +146,13 @@
   genre: adventure
   age: [11, 12]
   length: short
-  heroes: [protector, adventurer]
-  situations: [summer_holidays]
-  endings: [finds_friends, stands_ground]
-  topics: []
-  content_notes: []
+  main_themes: [friendship]
+  tags: [protector, adventurer, summer_holidays]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     На чердаке дачного сарая Женя находит штурвал, верёвочные провода и карту посёлка — и нечаянно поднимает по тревоге тайную организацию. Её командир Тимур с друзьями по секрету помогает семьям тех, кто ушёл в армию, и воюет с шайкой Квакина, обчищающей сады. Но взрослые принимают за хулигана самого Тимура, а старшая сестра Ольга запрещает Жене даже подходить к нему.
-  problems:
+  retellings:
     friendship: >-
       О Тимуре говорят плохое, а Женя верит тому, что видела сама. И он отвечает тем же: приходит на помощь, зная, что ему за это попадёт.
     siblings: >-
@@ -190,15 +166,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: medium
-  heroes: [dreamer, protector]
-  situations: [animals_nature, on_their_own]
-  endings: [finds_friends, grows_brave]
-  topics: []
-  content_notes: [несчастный случай, драки животных]
+  main_themes: [friendship]
+  tags: [dreamer, protector, animals_nature, on_their_own]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
     Быть котом надо уметь: правильно лакать, ловить мышей и умываться в любом затруднительном положении. Белый кот Питер ничего этого не может, ведь до несчастного случая на лондонской улице он был мальчиком. За его воспитание берётся тощая бродяжка Дженни, и ученик делает такие успехи, что вдвоём они даже уплывают на корабле в Глазго. Не сходятся они в одном: Питер по-прежнему любит людей, а Дженни, однажды оставленная хозяйкой, им не верит.
-  problems:
+  retellings:
     friendship: >-
       Дженни делится с чужаком едой, ночлегом и всем, что знает. Приходит день, когда уже Питеру надо заслонить её собой, и он понимает, что дружба идёт в обе стороны.
     betrayal: >-
@@ -214,15 +187,12 @@
   genre: fairy_tale
   age: [11, 15]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [family_home, animals_nature]
-  endings: [makes_peace, opens_heart]
-  topics: [myths]
-  content_notes: [усыпление животного, тяжёлая болезнь ребёнка, жестокость к животным]
+  main_themes: [grief]
+  tags: [dreamer, outsider, family_home, animals_nature]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
     Ветеринар велит усыпить заболевшую кошку собственной дочери, и девочка перестаёт с ним разговаривать — совсем. Мэри Руа растёт без матери, Томасина была ей ближе всех, и теперь она тает на глазах. Суровый доктор Макдьюи, привыкший верить только в порядок и пользу, не знает, чем это лечить. А в лесу за шотландским городком живёт Безумная Лори, которая выхаживает зверей, и у неё появляется кошка, считающая себя египетской богиней.
-  problems:
+  retellings:
     grief: >-
       Отец думает, что горе пустяковое: кошку ведь можно заменить. Но Мэри любила именно эту, и помочь ей сумеет лишь тот, кто примет её потерю всерьёз.
     parents_conflict: >-
@@ -236,15 +206,12 @@
   genre: adventure
   age: [11, 15]
   length: medium
-  heroes: [adventurer]
-  situations: [journey]
-  endings: [lets_go, makes_peace]
-  topics: []
-  content_notes: [гибель близких, упоминание домашнего насилия]
+  main_themes: [grief]
+  tags: [adventurer, journey]
   confirmed_by: https://want2read.ru/chitaem-vmeste/kniga-nedeli-koyot-sanrayz-neveroyatnaya-gonka-na-shkolnom-avtobuse-dena-gemaynharta/
   annotation: >-
     Папу нельзя называть папой, маму и сестёр нельзя вспоминать вслух, а про родной город лучше забыть — по таким правилам живёт двенадцатилетняя Койот. В остальном у неё полная свобода и дом на колёсах, бывший школьный автобус. Она не спорила, пока не узнала, что по парку, где они с мамой и сёстрами зарыли памятную коробку, вот-вот пройдут бульдозеры. Между ней и коробкой — вся Америка и человек за рулём, которого она любит и собирается обмануть.
-  problems:
+  retellings:
     grief: >-
       От потери не уедешь даже на автобусе с полным баком. Койот выбирает помнить: называть маму и сестёр по именам больно, но молчать о них ещё больнее.
     parents_conflict: >-
@@ -258,15 +225,12 @@
   genre: humour
   age: [11, 17]
   length: short
-  heroes: [joker]
-  situations: [animals_nature]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: [похищение ребёнка]
+  main_themes: [comic_trouble]
+  tags: [joker, animals_nature]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Два жулика похищают сына почтенного горожанина ради выкупа — и уже к утру не знают, как от него спастись. Рыжий мальчишка в восторге от ночёвки в пещере: он объявляет себя индейским вождём, собирается снять с Билла скальп, а Сэма поджарить на рассвете. Домой он не хочет совершенно, да и в городке в штате Алабама что-то не видно паники. Рассказ обычно печатают в сборнике с другими новеллами, и почти у каждой финал с подвохом.
-  problems:
+  retellings:
     comic_trouble: >-
       Сэм и Билл продумали всё: пещеру, письмо, сумму выкупа. Не учли они только, что у другого человека могут быть свои планы на игру и куда больше энергии.
 
@@ -278,15 +242,12 @@
   genre: historical
   age: [12, 16]
   length: medium
-  heroes: [dreamer, joker]
-  situations: [past_era, family_home]
-  endings: [finds_friends, lets_go]
-  topics: [holocaust]
-  content_notes: [смерть родителей, холокост]
+  main_themes: [grief]
+  tags: [dreamer, joker, past_era, family_home, holocaust]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Новенький в классе живёт у тёти и не любит говорить о том, куда делись его родители. Томас, мастер приврать и нагрубить, понимает не сразу: ему десять, и о судьбе амстердамских евреев он почти ничего не знает. Зато он знает, каково остаться без мамы. Зима 1947 года всё тянется, отец уезжает на заработки, и Томас приживается в чужом притихшем доме. С Питом Званом там можно говорить часами, а при тринадцатилетней Бет он отчаянно глупеет от любви.
-  problems:
+  retellings:
     grief: >-
       Томас и Зван не утешают друг друга, они просто вспоминают всякие мелочи о своих. Горе оттаивает медленно, как лёд на канале, и торопить его не нужно.
     friendship: >-
@@ -300,15 +261,12 @@
   genre: fantasy
   age: [11, 15]
   length: medium
-  heroes: [outsider]
-  situations: [magic_nearby, family_home]
-  endings: [grows_wiser, lets_go]
-  topics: [teacher]
-  content_notes: [убийство семьи, страшные сцены, упоминание самоубийства]
+  main_themes: [orphan_adoption]
+  tags: [outsider, family_home, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Малыш, чудом уцелевший в ночь гибели своей семьи, забредает на старое кладбище, и его усыновляют призраки. Мальчика называют Никто. Он учит буквы по надгробиям, дружит с ведьмой и осваивает умение исчезать, а еду ему приносит опекун Сайлес, который не принадлежит ни к живым, ни к мёртвым. Чем старше воспитанник, тем сильнее его тянет за ограду. Но там по-прежнему ходит человек по имени Джек, не закончивший свою работу.
-  problems:
+  retellings:
     orphan_adoption: >-
       Супруги Оуэнс давно умерли и всё же сумели стать хорошими родителями. Семья начинается в ту минуту, когда кто-то решает: этого ребёнка мы не отдадим.
     self_acceptance: >-
@@ -322,15 +280,12 @@
   genre: horror
   age: [11, 14]
   length: short
-  heroes: [adventurer]
-  situations: [magic_nearby, new_school_moving]
-  endings: [grows_brave, saves_others]
-  topics: []
-  content_notes: [страшные сцены]
+  main_themes: [fear_courage]
+  tags: [adventurer, new_school_moving, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     За дверью, где раньше была кирпичная стена, Коралину ждёт другая мама — ласковая, внимательная, с пуговицами вместо глаз. В той квартире вкуснее кормят, игрушки живые и никто не говорит, что занят. Остаться можно навсегда, нужно только позволить пришить себе такие же пуговицы. Коралина отказывается и возвращается домой, но настоящих родителей там больше нет. Значит, придётся снова идти по тёмному коридору.
-  problems:
+  retellings:
     fear_courage: >-
       Коралина помнит, как папа ходил за очками к осиному гнезду, уже зная про ос. Поэтому она возвращается за родителями, хотя ей очень страшно.
     parents_conflict: >-
@@ -344,15 +299,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: short
-  heroes: [outsider, thinker]
-  situations: [journey, magic_world]
-  endings: [saves_others, grows_wiser]
-  topics: [myths]
-  content_notes: [смерть родителя, увечье]
+  main_themes: [illness_disability]
+  tags: [outsider, thinker, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лис, медведь и одноглазый орёл переругиваются среди ночи человеческими голосами, а мальчик, пустивший их в хижину, просыпается и слушает. Так Одд знакомится с богами: ледяной великан выставил их из Асгарда, и весны теперь можно не ждать. Помощник из Одда на вид неважный — он ходит с костылём и после смерти отца мало кому нужен в своей деревне викингов. И всё же разговаривать с великаном идёт именно он.
-  problems:
+  retellings:
     illness_disability: >-
       Одд ходит медленно, зато смотрит внимательно. С костылём он добирается туда, где оказались бессильны боги, и вместо драки пробует понять, чего великан хочет.
     divorce: >-
@@ -366,15 +318,12 @@
   genre: memoir
   age: [16, 17]
   length: long
-  heroes: [thinker, rebel]
-  situations: [hard_times]
-  endings: [endures, grows_wiser]
-  topics: [books_writing]
-  content_notes: [репрессии, пытки, насилие, смерть ребёнка]
+  main_themes: [injustice_repression]
+  tags: [thinker, rebel, hard_times, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В 1937 году молодую преподавательницу из Казани, мать двоих сыновей, вызывают на короткий разговор, и домой она уже не возвращается. Впереди восемнадцать лет: допросы, одиночка, товарный вагон, колымский лесоповал, ссылка. Евгения Гинзбург решает всё запомнить, чтобы когда-нибудь рассказать. Держаться ей помогают стихи, которые она знает наизусть, и люди, сохранившие доброту там, где это почти невозможно.
-  problems:
+  retellings:
     injustice_repression: >-
       Гинзбург отказывается подписывать ложь, а потом находит силы пересмотреть и то, во что верила сама. Память становится её способом сопротивляться.
     survival: >-
@@ -388,15 +337,12 @@
   genre: fantasy
   age: [12, 16]
   length: medium
-  heroes: [joker]
-  situations: [magic_nearby, past_era]
-  endings: [opens_heart, grows_brave]
-  topics: [time_travel]
-  content_notes: []
+  main_themes: [family_secret]
+  tags: [joker, past_era, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     К путешествиям во времени всю жизнь готовили безупречную кузину Шарлотту, а в прошлое посреди лондонской улицы провалилась Гвендолин. Она не фехтует, не танцует менуэт и историю знает в основном по фильмам. Тайная ложа в ужасе, напарник Гидеон невыносимо высокомерен и так же невыносимо хорош собой, а мама, когда-то скрывшая настоящую дату её рождения, просит никому не доверять. Первая часть трилогии «Таймлесс».
-  problems:
+  retellings:
     family_secret: >-
       Все вокруг знают о судьбе Гвендолин больше неё самой и многозначительно молчат. Она отвечает тем, что задаёт вопросы и всё обсуждает с верной подругой.
     first_love: >-
@@ -412,15 +358,12 @@
   genre: romance
   age: [13, 17]
   length: long
-  heroes: [joker, protector]
-  situations: [big_passion, investigation]
-  endings: [opens_heart, saves_others]
-  topics: []
-  content_notes: [похищение]
+  main_themes: [first_love]
+  tags: [joker, protector, big_passion, investigation]
   confirmed_by: https://papmambook.ru/articles/4851
   annotation: >-
     Аттестата у семнадцатилетней Фанни нет, зато есть место практикантки в старинном швейцарском отеле и подопечные дети, которые и не думают её слушаться. Сюда, в горы, она сбежала от школьного провала и родительских упрёков. Влюбляться при такой работе решительно некогда, а поводов сразу два: хозяйский сын Бен и постоялец Тристан. Фанни посмеивается над собой, привязывается к ветшающему дому и не подозревает, что в новогоднюю ночь от неё потребуется настоящая храбрость.
-  problems:
+  retellings:
     first_love: >-
       От одного захватывает дух, с другим легко смеяться после тяжёлой смены. Фанни даёт себе время разобраться, рядом с кем она остаётся собой.
     unsolved_mystery: >-
@@ -436,15 +379,12 @@
   genre: humour
   age: [11, 13]
   length: short
-  heroes: [joker, rebel]
-  situations: [school_life, family_home]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, rebel, school_life, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В этой школе ещё неизвестно, кто кого больше боится и кому сильнее хочется сбежать с урока — ученикам или учителям. Двоечники здесь изобретательны, как великие учёные, родители ведут себя хуже детей, а обычный вызов к доске за полстраницы доходит до полного абсурда. Рассказы совсем короткие, написаны с невозмутимым лицом и не содержат ни грамма морали. Подходящее чтение для вечера, когда дневник лучше никому не показывать.
-  problems:
+  retellings:
     comic_trouble: >-
       Если довести школьную неприятность до полной нелепицы, она перестаёт быть страшной. У Гиваргизова двойку переживают все, включая учителя, который тоже мечтает о каникулах.
 
@@ -456,15 +396,12 @@
   genre: humour
   age: [11, 13]
   length: short
-  heroes: [outsider, joker]
-  situations: [new_school_moving, family_home]
-  endings: [finds_friends, makes_peace]
-  topics: []
-  content_notes: [насмешки над особенностью, смерть близкого]
+  main_themes: [illness_disability]
+  tags: [outsider, joker, new_school_moving, family_home]
   confirmed_by: library-lists
   annotation: >-
     Ровена Бэтс не может произнести ни слова и при этом болтает без умолку — руками и записками. Постоять за себя она тоже умеет: насмешник из новой школы уже узнал, какова на вкус лягушка. Бессильна Ро только перед собственным папой. Он её обожает, носит ослепительные ковбойские рубашки и поёт на людях так, что оборачивается весь австралийский городок. А ей как раз сейчас хочется выглядеть обыкновенной: кажется, у неё может появиться подруга.
-  problems:
+  retellings:
     illness_disability: >-
       Отсутствие голоса не мешает Ро шутить, спорить и ставить на место нахалов. Опека из жалости ей ни к чему: ей нужна подруга, которой с ней интересно.
     parents_conflict: >-
@@ -478,15 +415,12 @@
   genre: fantasy
   age: [13, 16]
   length: medium
-  heroes: [dreamer]
-  situations: [magic_world, investigation]
-  endings: [learns_truth, saves_others]
-  topics: [books_writing]
-  content_notes: [гибель персонажей, травля]
+  main_themes: [unsolved_mystery]
+  tags: [dreamer, investigation, magic_world, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кто-то ворует из знаменитых книг их главные идеи, и истории, знакомые всем с детства, разваливаются на глазах. Полицию в роман не вызовешь, так что за дело берётся Эми, которая совсем недавно узнала, что умеет входить внутрь сюжета. В помощниках у неё юный Вертер, в знакомых — тигр Шерхан. А на шотландском острове, куда она возвращается со страниц, её ждут старое соперничество двух кланов, Уилл из чужого рода и опасность уже совсем не бумажная.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Эми выясняет, что общего у всех украденных идей, и так нащупывает чужой замысел. Труднее всего не отвернуться от ответа, который тебе совсем не нравится.
     first_love: >-
@@ -500,15 +434,12 @@
   genre: detective
   age: [13, 16]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [investigation, magic_world]
-  endings: [finds_friends]
-  topics: [myths, time_travel]
-  content_notes: [убийства, инсценировка самоубийства, упоминание опиума]
+  main_themes: [rivalry]
+  tags: [thinker, adventurer, investigation, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Одна сначала рассуждает, другая сначала бьёт, и каждая уверена, что напарница ей только мешает. Мина приходится племянницей Шерлоку Холмсу, а мисс Стокер рождена охотиться на вампиров. Работать им выпало в Лондоне, где электричество под запретом и всё движется паром. Кто-то заманивает знатных барышень в тайное общество, помешанное на Древнем Египте, и возвращаются оттуда не все. Чтобы добраться до его главы, сыщицам придётся самим явиться на собрание.
-  problems:
+  retellings:
     rivalry: >-
       Каждая из напарниц доказывает, что достойна своей фамилии и справилась бы одна. Пока они меряются талантами, выигрывает противник.
     unsolved_mystery: >-
@@ -522,16 +453,13 @@
   genre: humour
   age: [12, 17]
   length: short
-  heroes: [joker]
-  situations: [magic_nearby, past_era]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, past_era, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Майор Ковалёв просыпается, смотрит в зеркало и видит вместо носа совершенно гладкое место. Хуже того: нос разъезжает по Петербургу в карете, носит шитый золотом мундир и чином выше собственного хозяина, так что к нему ещё и подойти неловко. Полиция отмахивается, газета не берёт объявление о пропаже, доктор советует оставить всё как есть. А ведь Ковалёв рассчитывал на хорошее место и выгодную женитьбу. Гоголь рассказывает эту дичь с самым невозмутимым видом.
-  problems:
+  retellings:
     comic_trouble: >-
       Ковалёв ищет виноватых, пишет гневное письмо и требует объяснений, а их нет. Иная нелепость случается без всякой причины, и важный вид делает её только смешнее.
     self_acceptance: >-
@@ -545,16 +473,13 @@
   genre: horror
   age: [14, 17]
   length: short
-  heroes: [dreamer]
-  situations: [magic_nearby, big_passion]
-  endings: [learns_truth]
-  topics: [art_music]
-  content_notes: [безумие, смерть, упоминание самоубийства]
+  main_themes: [temptation]
+  tags: [dreamer, big_passion, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Нищий художник Чартков на последние деньги покупает портрет старика с живыми глазами — и ночью, то ли во сне, то ли наяву, старик выпрыгивает из рамы. Наутро у художника оказывается свёрток с тысячей червонцев. На них можно три года спокойно учиться и работать, а можно снять квартиру на Невском, заказать о себе статью и писать богатых дам такими, какими они хотят себя видеть. Вторая часть повести расскажет, кем был старик и почему от картины один за другим избавляются владельцы.
-  problems:
+  retellings:
     temptation: >-
       Чартков ни разу не решает погубить свой дар, он лишь соглашается на маленькие удобные уступки. Из них и складывается цена найденного золота.
     vocation: >-
@@ -570,16 +495,13 @@
   genre: humour
   age: [12, 17]
   length: short
-  heroes: [joker]
-  situations: [past_era]
-  endings: [laughs_it_off, learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, past_era]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Хлестаков проигрался, задолжал в гостинице и ждёт, что его поведут в тюрьму, — а к нему является сам городничий и предлагает денег. В уездном городе со страхом ждут тайного ревизора, и мелкого петербургского чиновника приняли за него. Хлестакова кормят, возят по городу, слушают разинув рот. Он врёт всё вдохновеннее: вот уже дружит с Пушкиным, вот почти фельдмаршал, вот ухаживает сразу за женой и дочкой хозяина. Один слуга Осип понимает, что пора уезжать.
-  problems:
+  retellings:
     comic_trouble: >-
       Хлестаков врёт без всякого плана, и разоблачить его мог бы любой. Но у каждого слушателя есть что скрывать, и страх дорисовывает важную особу за него.
     temptation: >-
@@ -593,16 +515,13 @@
   genre: realism
   age: [13, 17]
   length: short
-  heroes: [quiet_observer, outsider]
-  situations: [past_era]
-  endings: []
-  topics: []
-  content_notes: [травля, смерть]
+  main_themes: [bullying]
+  tags: [quiet_observer, outsider, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Сослуживцы сыплют Акакию Акакиевичу на голову бумажки, а он молча выводит любимые буквы и просит оставить его, лишь когда толкают под руку. Так бы всё и шло, но старая шинель протёрлась насквозь, а петербургский мороз не шутит. Чтобы скопить на новую, Башмачкин отказывается от вечернего чая и свечей и ходит почти на цыпочках, сберегая подмётки. В его жизни появляется мечта. И вот обнова готова, а его даже пригласили в гости — далеко от дома, и идти туда тёмными пустынными улицами.
-  problems:
+  retellings:
     bullying: >-
       Башмачкин ничем не заслужил насмешек: его дразнят, потому что это безопасно. Один молодой чиновник вдруг слышит в его тихой просьбе живого человека и больше не может смеяться со всеми.
     poverty: >-
@@ -618,16 +537,13 @@
   genre: historical
   age: [13, 17]
   length: short
-  heroes: [adventurer, protector]
-  situations: [hard_times, past_era]
-  endings: [stands_ground]
-  topics: []
-  content_notes: [война, пытки и казни, погром, национальные стереотипы]
+  main_themes: [betrayal]
+  tags: [adventurer, protector, hard_times, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Не успели Остап и Андрий вернуться с учёбы, как отец увозит их в Запорожскую Сечь: настоящей школой он считает только войну. Матери досталась одна ночь, чтобы на них насмотреться. Старший сын словно рождён для боя, младший храбр не меньше, но тайком вспоминает прекрасную полячку. Казаки осаждают город Дубно, там начинается голод, и однажды ночью Андрий узнаёт, что она — за этими стенами. Могучая и жестокая повесть, о героях которой спорят до сих пор.
-  problems:
+  retellings:
     betrayal: >-
       Любимая Андрия по одну сторону стены, отец и товарищи — по другую. Понять, отчего человек отвернулся от своих, можно, но боль оставленных от этого не меньше.
     war: >-
@@ -643,16 +559,13 @@
   genre: horror
   age: [11, 16]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [magic_nearby, past_era]
-  endings: [laughs_it_off, opens_heart]
-  topics: [myths]
-  content_notes: [нечистая сила, убийства, упоминание самоубийства, национальные стереотипы]
+  main_themes: [first_love]
+  tags: [adventurer, joker, past_era, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Чёрт крадёт с неба месяц, по ярмарке бродит красная свитка, а чтобы вернуть шапку, приходится играть в карты с ведьмами. Пасечник Рудый Панько собрал восемь историй, какие рассказывают вечерами на украинском хуторе. В одной кузнец Вакула летит в Петербург за царицыными черевичками для гордой Оксаны, в другой бедняк Петрусь ищет цветок папоротника, в третьей на свадьбе объявляется колдун. Заранее не угадать, придётся ли хохотать или спать со светом.
-  problems:
+  retellings:
     first_love: >-
       Оксана смеётся над Вакулой и требует невозможного подарка. Но стоит кузнецу пропасть, как она всю ночь думает о нём самом, а про черевички и не вспоминает.
     temptation: >-
@@ -668,16 +581,13 @@
   genre: horror
   age: [13, 17]
   length: short
-  heroes: [joker]
-  situations: [magic_nearby, past_era]
-  endings: []
-  topics: [myths]
-  content_notes: [страшные сцены, смерть, насилие, пьянство, национальные стереотипы]
+  main_themes: [fear_courage]
+  tags: [joker, past_era, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Три ночи подряд студента запирают в старой церкви наедине с гробом — и в первую же ночь покойница встаёт. Киевский бурсак Хома Брут, лентяй и весельчак, охотно сбежал бы, но дочь богатого сотника перед смертью назвала именно его имя, и казаки не спускают с него глаз. Почему выбрали его, Хома догадывается: был один ночлег на глухом хуторе, о котором он никому не рассказывал. Вся его защита — молитвы, заклинания и круг, очерченный на полу. Надо дотянуть до петухов.
-  problems:
+  retellings:
     fear_courage: >-
       Днём Хома храбрится и пляшет, а ночью остаётся с ужасом один на один. Тяжелее всего, что кругом полно людей, а разделить этот страх не с кем.
     great_evil: >-
@@ -691,15 +601,12 @@
   genre: dystopia
   age: [14, 17]
   length: medium
-  heroes: [protector, thinker]
-  situations: [on_their_own]
-  endings: [grows_wiser]
-  topics: [sea]
-  content_notes: [травля, убийство детей, жестокость]
+  main_themes: [peer_pressure]
+  tags: [protector, thinker, on_their_own, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     После авиакатастрофы английские школьники оказываются на райском острове, где есть фрукты, лагуна и ни одного взрослого. Они выбирают вождём Ральфа, договариваются говорить по очереди и поддерживать сигнальный костёр. Но следить за огнём скучно, а охотиться с Джеком, раскрасив лицо глиной, весело. Малыши твердят, что в чаще живёт зверь, умного Хрюшу никто не слушает, и игра в дикарей понемногу перестаёт быть игрой.
-  problems:
+  retellings:
     peer_pressure: >-
       Под краской и в общем хороводе не стыдно ничего, и туда затягивает даже лучших. Остаться собой — значит упрямо помнить про костёр, когда все ушли плясать.
     bullying: >-
@@ -715,15 +622,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth, finds_friends]
-  topics: [art_music]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, summer_holidays]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Московский детский врач едет с дочкой Соней в тихий городок отдыхать, а вместо этого лезет в подземелья и ищет пропавший портрет. Кто написал загадочную картину, почему не поставил своего имени и что стало с девушкой, которая ему позировала? К поискам присоединяется целый отряд школьников, а за ним всё новые взрослые. В ход идут старые письма, кинжал и воспоминания старожилов.
-  problems:
+  retellings:
     unsolved_mystery: >-
       У каждого встречного хранится свой кусочек старой истории. Изыскателем становится любой, кому не лень расспрашивать и идти проверять.
 
@@ -735,15 +639,12 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [quiet_observer]
-  situations: [family_home, hard_times]
-  endings: [grows_wiser, lets_go]
-  topics: [art_music]
-  content_notes: [война, смерть близкого]
+  main_themes: [war]
+  tags: [quiet_observer, family_home, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Петин папа — дирижёр, который мечтает сочинять музыку, вечно сидит без денег и совсем не умеет думать о собственной выгоде. Семья живёт в Баку: жара, соседи, младший брат Боба, ненавистные уроки фортепиано, мамино ворчание. Петя рассказывает обо всём коротко и смешно, ещё не догадываясь, какие это счастливые дни. Потом начинается война, и папа уходит на фронт.
-  problems:
+  retellings:
     war: >-
       Война входит в дом тихо: просто за столом становится на одного меньше. И обычные дни с папой оказываются самым большим Петиным богатством.
     grief: >-
@@ -757,16 +658,13 @@
   genre: realism
   age: [15, 17]
   length: long
-  heroes: [dreamer]
-  situations: [new_school_moving, past_era]
-  endings: [grows_wiser]
-  topics: [books_writing]
-  content_notes: [мысли о самоубийстве]
+  main_themes: [vocation]
+  tags: [dreamer, new_school_moving, past_era, books_writing]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Двадцатилетний Александр Адуев приезжает покорять Петербург со стихами и локоном любимой, а дядя без церемоний выбрасывает локон в канал. Пётр Иваныч, чиновник и заводчик, не верит в вечную любовь, сомневается в таланте племянника и советует просто делать дело. Александр горячо спорит. Их остроумный поединок растянется на годы, и дядины предсказания станут сбываться с обидной точностью. А молодая жена дяди видит, что неправы оба.
-  problems:
+  retellings:
     vocation: >-
       Узнав, что он не гений, Александр готов бросить вообще всё. Между великой славой и пустой карьерой лежит много живых дорог, которых он в обиде не замечает.
     first_love: >-
@@ -782,15 +680,12 @@
   genre: romance
   age: [13, 17]
   length: medium
-  heroes: [thinker, dreamer]
-  situations: [family_home]
-  endings: [lets_go, learns_truth]
-  topics: [space]
-  content_notes: [смерть родителя]
+  main_themes: [grief]
+  tags: [thinker, dreamer, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Пятнадцатилетний Георг получает письмо от отца, который умер одиннадцать лет назад: всё это время оно пролежало за обивкой детской коляски. Отец рассказывает, как однажды в трамвае в Осло увидел девушку с огромным пакетом апельсинов, рассыпал их и потом искал её по городу, строя самые нелепые догадки. Зачем-то он спрашивает и о телескопе «Хаббл». А под конец приберегает вопрос, на который сыну придётся ответить всерьёз.
-  problems:
+  retellings:
     grief: >-
       Георг почти не помнит отца и знакомится с ним по письму. Разговор с тем, кого нет, всё-таки возможен: можно сердиться, спорить, долго думать и однажды ответить.
     first_love: >-
@@ -804,15 +699,12 @@
   genre: fairy_tale
   age: [14, 17]
   length: long
-  heroes: [thinker]
-  situations: [investigation, magic_nearby]
-  endings: [learns_truth, grows_wiser]
-  topics: [teacher, books_writing]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, magic_nearby, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В почтовом ящике четырнадцатилетней Софии лежит конверт без марки, а в нём один-единственный вопрос — кто она такая. Так начинается курс философии, который ведёт для норвежской школьницы таинственный незнакомец, — от первых греков до XX века. Одновременно приходят открытки для какой-то Хильды, почему-то на адрес Софии, и вокруг творится всё больше невозможного. Чтобы понять, что происходит с её собственной жизнью, Софии понадобятся и Платон, и Декарт, и Беркли.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Самая большая загадка — та, к которой все привыкли: что мир вообще существует. София продвигается к разгадке, потому что не стесняется детских вопросов.
     self_acceptance: >-
@@ -825,15 +717,12 @@
   genre: fairy_tale
   age: [13, 17]
   length: short
-  heroes: [dreamer, outsider]
-  situations: [past_era]
-  endings: [stands_ground, accepts_self]
-  topics: []
-  content_notes: [мнимое самоубийство]
+  main_themes: [peer_pressure]
+  tags: [dreamer, outsider, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Барон Мюнхгаузен никогда не лжёт — именно этого ему и не могут простить. Он вносит подвиг в распорядок дня, водит знакомство с Шекспиром и дарит родному городу лишний день, тридцать второе мая. Но чтобы жениться на любимой Марте, барону нужно письменно признать, что всё это выдумки и он такой же, как все. Остроумная и грустная киноповесть, в которой уступить уговаривают самые близкие.
-  problems:
+  retellings:
     peer_pressure: >-
       От барона просят пустяка: разок отречься, для вида. Но если вычесть из человека всё, что неудобно окружающим, любить в нём будет некого.
     self_acceptance: >-
@@ -847,16 +736,13 @@
   genre: realism
   age: [12, 17]
   length: medium
-  heroes: [rebel, quiet_observer]
-  situations: [family_home, past_era]
-  endings: [endures, grows_wiser]
-  topics: [grandparents]
-  content_notes: [домашнее насилие, телесные наказания, смерть близких, пьянство]
+  main_themes: [parents_conflict]
+  tags: [rebel, quiet_observer, family_home, past_era, grandparents]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     После смерти отца Алёшу Пешкова привозят в дом деда, где дядья дерутся из-за наследства, а детей по субботам секут. Мать то появляется, то исчезает. Выжить в нижегородской семье красильщиков Кашириных было бы нельзя, если бы не бабушка: она знает сказки без счёта, пляшет, как молодая, и не боится войти в горящую мастерскую. Есть ещё весёлый Цыганок и странный жилец по прозвищу Хорошее Дело. Алёша всё запоминает и упрямо не желает привыкать к жестокости.
-  problems:
+  retellings:
     parents_conflict: >-
       Дед уверяет, что бьёт для пользы, но смириться с побоями Алёша не может. Можно расти среди жестокости и не принять её за норму, особенно если рядом есть хоть один добрый взрослый.
     orphan_adoption: >-
@@ -872,16 +758,13 @@
   genre: fairy_tale
   age: [14, 17]
   length: short
-  heroes: [protector, rebel]
-  situations: [past_era]
-  endings: [saves_others]
-  topics: [myths]
-  content_notes: [убийство, смерть, попытка самоубийства, упоминания любовных связей]
+  main_themes: [loneliness]
+  tags: [protector, rebel, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Одного юношу наказали бессмертием, другой повёл своё племя через гиблый лес — обе истории старуха Изергиль рассказывает так, будто видела сама. Бессарабия, вечер после сбора винограда, над степью плывут тени и вспыхивают голубые искры. Между легендами о Ларре, сыне орла, и о смельчаке Данко она вспоминает собственную жизнь, в которой было много дорог, любви и безрассудства. На кого из двоих похожа рассказчица, слушателю приходится решать самому.
-  problems:
+  retellings:
     loneliness: >-
       Ларра хотел брать у людей всё и ничего не давать взамен, и его просто оставили одного. Полная свобода от других оказывается самой тяжёлой карой.
     peer_pressure: >-
@@ -895,15 +778,12 @@
   genre: adventure
   age: [12, 15]
   length: medium
-  heroes: [adventurer]
-  situations: [investigation]
-  endings: [saves_others, learns_truth]
-  topics: []
-  content_notes: [гибель опекуна, перестрелки]
+  main_themes: [survival]
+  tags: [adventurer, investigation]
   confirmed_by: https://beta.livelib.ru/review/5334091-gromoboj-entoni-gorovits
   annotation: >-
     Йо-йо, игровая приставка и крем от прыщей, разъедающий металл, — вот и всё снаряжение самого юного агента британской разведки. Алекс Райдер в шпионы не просился: после гибели дяди его попросту шантажом загнали в лагерь спецназа. Теперь под чужим именем он гостит у богача, который решил осчастливить английские школы бесплатными компьютерами. До их торжественного включения несколько дней, и надо понять, что такого успел увидеть на этом заводе дядя.
-  problems:
+  retellings:
     survival: >-
       Оружия Алексу не дали, и рассчитывать он может на то, что мальчишку не примут всерьёз. Когда тебя недооценивают, у тебя есть лишняя секунда, и её хватает.
     family_secret: >-
@@ -917,15 +797,12 @@
   genre: humour
   age: [11, 12]
   length: short
-  heroes: [joker]
-  situations: [school_life, family_home]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, school_life, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сфотографировать этот класс невозможно: один всё время жуёт, другой раздаёт тумаки, третий явился в костюме марсианина, а отличника нельзя стукнуть, потому что он в очках. Французский школьник Николя честно рассказывает, как они с друзьями встречали инспектора, играли в футбол и покупали маме букет. Намерения у всех самые лучшие, и совершенно непонятно, отчего взрослые потом так странно выглядят. Чем старше читатель, тем смешнее ему родители и учителя.
-  problems:
+  retellings:
     comic_trouble: >-
       От букета по дороге домой может остаться один помятый цветок, и мама всё равно обрадуется. У Николя кувырком идёт всё, кроме главного: завтра друзья опять будут вместе.
 
@@ -937,15 +814,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [joker, thinker]
-  situations: [investigation]
-  endings: [finds_friends, learns_truth]
-  topics: [books_writing, internet]
-  content_notes: []
+  main_themes: [rivalry]
+  tags: [joker, thinker, investigation, books_writing]
   confirmed_by: https://careerpress.ru/review/305
   annotation: >-
     Кайл читать не любит, и очень зря: в главной игре его жизни чуть ли не каждая подсказка спрятана в книге. Игровым полем служит целая библиотека с голограммами, построенная чудаком Лимончелло, а задача — за сутки выбраться из неё не через входную дверь. Участников двенадцать, и один из них готов льстить и жульничать ради победы. Кайл делает ставку на другое: зовёт в команду тех, кто знает больше него, даже если приз придётся делить.
-  problems:
+  retellings:
     rivalry: >-
       Один игрок видит в остальных ступеньки, а Кайл делится подсказками и будущим призом. В хорошо придуманной игре то, как ты обходишься с соперниками, тоже идёт в зачёт.
     unsolved_mystery: >-
@@ -959,15 +833,12 @@
   genre: dystopia
   age: [12, 16]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [school_life, investigation]
-  endings: [stands_ground, finds_friends]
-  topics: []
-  content_notes: [жестокие наказания, насилие]
+  main_themes: [injustice_repression]
+  tags: [rebel, thinker, school_life, investigation]
   confirmed_by: http://www.litblog.ru/meto-dom/
   annotation: >-
     Однажды кровать под Мето треснет, и это будет приговор: тех, кто перерос свою постель, уводят неизвестно куда. До сих пор он жил как все здешние мальчики — ел по команде, слушался надзирателей Цезарей, отсиживал за провинности в холодильнике и не помнил, откуда попал на этот остров. Но он растёт, и терять уже почти нечего. Мето принимается выяснять, кому и зачем нужен такой Дом, и осторожно ищет среди товарищей тех, кто не донесёт.
-  problems:
+  retellings:
     injustice_repression: >-
       Мальчикам внушили, что им повезло и что иначе не бывает. Порядок Дома даёт трещину, как только двое решаются доверять друг другу больше, чем Цезарям.
     unsolved_mystery: >-
@@ -981,16 +852,13 @@
   genre: humour
   age: [14, 17]
   length: short
-  heroes: [rebel, thinker]
-  situations: [past_era]
-  endings: [stands_ground, learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [peer_pressure]
+  tags: [rebel, thinker, past_era]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Чацкий три года не был в Москве и прямо с дороги мчится к Софье — а она ему совсем не рада. Весь день он пытается угадать соперника: не тупица же Скалозуб и не бессловесный секретарь Молчалин? От досады он острит всё злее и успевает задеть и хозяина дома, и многих его гостей. А вечером на балу кто-то роняет о нём одну фразу, и сплетня отправляется гулять по залу. Комедия в стихах, половину которой знаешь, даже если никогда её не открывал.
-  problems:
+  retellings:
     peer_pressure: >-
       Спорить с Чацким гостям нечем, и они охотно верят, что он безумен. Когда целый зал повторяет одно и то же, полезно спросить, кто сказал это первым.
     first_love: >-
@@ -1006,16 +874,13 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [quiet_observer]
-  situations: [past_era, big_passion]
-  endings: []
-  topics: [art_music]
-  content_notes: [жестокое обращение с детьми, гибель ребёнка, пьянство]
+  main_themes: [orphan_adoption]
+  tags: [quiet_observer, past_era, big_passion]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На афише он — чудо гибкости, а за кулисами — запуганный сирота Петя, которого отдали в учение акробату Беккеру. Тот выламывает мальчику спину и плечи, готовя номер на верхушке высокого шеста. Жалеет Петю один клоун Эдвардс, да и тот не всегда может справиться с самим собой. А в богатом петербургском доме графские дети всю неделю стараются хорошо себя вести: на Масленице их обещали повезти в цирк. Повесть печальная, и забыть её трудно.
-  problems:
+  retellings:
     orphan_adoption: >-
       У Пети нет никого, кто имел бы право сказать Беккеру, что так нельзя. Украдкой подаренной ласки ребёнку мало: ему нужен взрослый, готовый вступиться.
     injustice_repression: >-
@@ -1029,16 +894,13 @@
   genre: romance
   age: [11, 16]
   length: short
-  heroes: [dreamer, outsider]
-  situations: [family_home, journey]
-  endings: [opens_heart]
-  topics: [sea]
-  content_notes: [травля, смерть матери]
+  main_themes: [bullying]
+  tags: [dreamer, outsider, family_home, journey, sea]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Прохожий сказочник пообещал маленькой Ассоль, что за ней придёт корабль с алыми парусами, — и с тех пор в деревне она слывёт полоумной. В рыбацкой Каперне и раньше сторонились её отца, бывшего матроса, который мастерит игрушечные лодки. Девочка растёт без подруг и всё равно смотрит на море. А далеко оттуда наследник старого замка Артур Грэй сбегает из дома, чтобы стать юнгой. Он ничего не знает ни о Каперне, ни о предсказании.
-  problems:
+  retellings:
     bullying: >-
       Ассоль дразнят за чужую давнюю ссору и за мечту, которая никому не мешает. Злость Каперны говорит только о самой Каперне, а мир намного больше одной деревни.
     first_love: >-
@@ -1054,16 +916,13 @@
   genre: adventure
   age: [13, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [journey, magic_nearby]
-  endings: [opens_heart, learns_truth]
-  topics: [sea]
-  content_notes: [убийство]
+  main_themes: [first_love]
+  tags: [dreamer, journey, magic_nearby, sea]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     За карточным столом Томас Гарвей слышит голос, которого не слышит никто другой, — а потом находит в порту судно с названием из тех самых слов. Он добивается места на борту, хотя капитан Гез явно опасен, и кончается это тем, что ночью его высаживают в шлюпку посреди океана. В шлюпке он оказывается не один. Впереди карнавал в Гель-Гью, убийство в гостинице и две девушки, из которых только одна способна поверить его рассказу.
-  problems:
+  retellings:
     first_love: >-
       Гарвея восхищает Биче, но ради неё пришлось бы отречься от того, что он видел своими глазами. Близким становится человек, при котором не нужно себя исправлять.
     unsolved_mystery: >-
@@ -1077,15 +936,12 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [quiet_observer, thinker]
-  situations: [investigation, journey]
-  endings: [grows_wiser, lets_go]
-  topics: []
-  content_notes: [упоминание самоубийства, алкоголь, грубые шутки]
+  main_themes: [first_love]
+  tags: [quiet_observer, thinker, investigation, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Одноклассники готовятся к выпускному, а примерный Квентин вчитывается в Уитмена и бродит по заброшенным домам вокруг Орландо. Строчки в книге отметила соседка Марго, школьная легенда, которая пропала из дома, — и он боится найти её слишком поздно. Перед её исчезновением они всю ночь колесили по городу, мстя её обидчикам, и Квентин решил, что теперь всё будет иначе. Он думает о ней с детства. Тем удивительнее, что он не знал даже, какую музыку она слушает.
-  problems:
+  retellings:
     first_love: >-
       Квентин много лет любил Марго, которую сам сочинил. Разглядеть вместо легенды обычную растерянную девушку труднее, чем проехать ради неё полстраны.
     unsolved_mystery: >-
@@ -1101,15 +957,12 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [thinker, quiet_observer]
-  situations: [investigation, school_life]
-  endings: [accepts_self, makes_peace]
-  topics: []
-  content_notes: [навязчивые состояния, самоповреждение, смерть родителя]
+  main_themes: [illness_disability]
+  tags: [thinker, quiet_observer, investigation, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Аза не может поцеловать парня, который ей нравится, не подумав о миллионах чужих микробов. Такая мысль закручивается спиралью и не отпускает часами, хотя Аза прекрасно понимает, как это выглядит со стороны. С парнем тоже непросто: его отец-миллиардер скрылся от полиции, и возобновить детское знакомство её уговорила подруга Дейзи — ради награды за сведения о беглеце. Но больше чужой тайны Азу занимает, кто хозяин в её голове. Автор знает это расстройство по себе.
-  problems:
+  retellings:
     illness_disability: >-
       Навязчивые мысли приходят к Азе без спроса, и силой воли их не выключить. Лечение идёт с откатами, но рядом с болезнью помещается большая, настоящая жизнь.
     friendship: >-
@@ -1123,16 +976,13 @@
   genre: adventure
   age: [14, 17]
   length: medium
-  heroes: [dreamer, protector]
-  situations: [on_their_own]
-  endings: [stands_ground, finds_friends]
-  topics: []
-  content_notes: [тюрьма, перестрелка, смерть, пьянство отца]
+  main_themes: [injustice_repression]
+  tags: [dreamer, protector, on_their_own]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Шестнадцатилетний Тиррей Давенант служит в кафе с невероятным названием «Отвращение», пока туда не заглядывают две весёлые сестры. Его зовут в чудесный дом, ему обещают будущее — и тут объявляется пропавший отец, бродяга и вымогатель. Сгорая от стыда, юноша бежит из города. Спустя годы он вступится за оскорблённую женщину и наживёт врага в сыне губернатора. Будут контрабандисты, перестрелка, тюрьма и друзья, готовые рыть подкоп.
-  problems:
+  retellings:
     injustice_repression: >-
       У обидчика есть связи, деньги и полиция, у Давенанта — только правота. Но именно ради него очень разные люди бросают свои дела и берутся за лопаты.
     parents_conflict: >-
@@ -1146,16 +996,13 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [family_home]
-  endings: [learns_truth, opens_heart]
-  topics: []
-  content_notes: [отравление, самоубийство]
+  main_themes: [siblings]
+  tags: [dreamer, outsider, family_home]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Джесси красива, весела и от души жалеет свою некрасивую старшую сестру — а та уже раздобыла яд, который не оставляет следов. Моргиана годами смотрела, как всем становится радостно от одного появления младшей, и ненависть сделалась главным делом её жизни. Когда Джесси начинает слабеть, врач теряется в догадках, подруга Ева тревожится, а едва знакомый лейтенант Детрей не находит себе места. Читатель знает правду с самого начала и ничем не может предупредить.
-  problems:
+  retellings:
     siblings: >-
       Джесси тянется к сестре, а та не может простить ей красоты. Вины Джесси тут нет: чужую ненависть не всегда можно вылечить лаской, и беречь себя позволено даже от родных.
     rivalry: >-
@@ -1169,15 +1016,12 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [thinker]
-  situations: [family_home, journey]
-  endings: [opens_heart, lets_go]
-  topics: [books_writing]
-  content_notes: [онкологическое заболевание, смерть близкого, интимная сцена]
+  main_themes: [illness_disability]
+  tags: [thinker, family_home, journey, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Шестнадцатилетняя Хейзел всюду возит за собой кислородный баллон и старается ни с кем не сближаться, чтобы потом по ней меньше горевали. Но в группе поддержки для больных раком на неё в упор смотрит Огастус — бывший баскетболист с протезом и невыносимым обаянием. Она даёт ему любимый роман, оборванный на полуслове. Он находит способ отвезти её в Амстердам, к автору-затворнику, и спросить, что было дальше. Шутят здесь не реже, чем плачут.
-  problems:
+  retellings:
     illness_disability: >-
       Хейзел не желает быть ни героиней, ни ходячим диагнозом. Болезнь отнимает у неё воздух, но любимые книги, ирония и право влюбиться остаются при ней.
     first_love: >-
@@ -1193,15 +1037,12 @@
   genre: detective
   age: [11, 15]
   length: medium
-  heroes: [thinker, dreamer]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [смерть в старинных письмах]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, dreamer, investigation, summer_holidays]
   confirmed_by: library-lists
   annotation: >-
     Трое друзей всего лишь согласились поливать цветы в пустой усадьбе — но один цветок упрямо поворачивает листья к лестнице, а в доме звонит телефон. Незнакомая старушка предлагает Давиду сыграть в шахматы, и её ходы оборачиваются подсказками. Так Давид, Анника и Юнас с его вечным магнитофоном находят письма XVIII века: в них несчастная любовь, ученик Линнея и египетская статуя, будто бы приносящая беду. Возможно, она до сих пор спрятана в их шведской деревне.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Юнас собирает факты, Давид доверяет снам, Анника вчитывается в чужую боль. Старая тайна поддаётся только всем троим вместе, а погоня за сенсацией сбивает со следа.
 
@@ -1213,15 +1054,12 @@
   genre: detective
   age: [11, 15]
   length: medium
-  heroes: [thinker, protector]
-  situations: [investigation, big_passion]
-  endings: [stands_ground]
-  topics: []
-  content_notes: [убийство]
+  main_themes: [guilt_conscience]
+  tags: [thinker, protector, investigation, big_passion]
   confirmed_by: https://all-library.ru/kniga-prestuplenie-bez-nakazaniya-teodor-bun-malenkii?page=1
   annotation: >-
     Тео дал слово молчать, и из-за этого слова убийца может остаться безнаказанным. Свидетель живёт в стране нелегально и боится полиции, зато доверился ему, тринадцатилетнему сыну двух юристов. До сих пор Тео решал задачи попроще: объяснял одноклассникам их права и мечтал когда-нибудь выступать в суде. Теперь процесс, за которым следит весь город, идёт к концу, а ни в одном законе не написано, как спасти правосудие и не предать человека.
-  problems:
+  retellings:
     guilt_conscience: >-
       Сдержишь слово — преступник уйдёт, нарушишь — пострадает доверившийся тебе человек. Тео ищет выход, честный для обоих, и понимает, что тут пора идти к взрослым.
     vocation: >-
@@ -1235,15 +1073,12 @@
   genre: historical
   age: [11, 17]
   length: medium
-  heroes: [outsider, dreamer]
-  situations: [hard_times, new_school_moving]
-  endings: [endures]
-  topics: [books_writing]
-  content_notes: [репрессии, лагерь, жестокость к ребёнку, голод, смерть близкого]
+  main_themes: [injustice_repression]
+  tags: [outsider, dreamer, hard_times, new_school_moving, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У маленькой Эли были московская квартира, сказки и весёлые игры с родителями — а потом папу арестовали, и они с мамой оказались за колючей проволокой в киргизской степи. Дальше будут скитания без жилья и работы, чужой язык, война и люди, которые не побоятся открыть дверь ссыльным. Киргизы прозовут светленькую девочку кант бала — сахарный ребёнок. Повесть записана по воспоминаниям Стеллы Нудольской и вышла на удивление светлой.
-  problems:
+  retellings:
     injustice_repression: >-
       У Эли с мамой отняли дом и свободу, но стихи, песни и привычку держаться прямо конфисковать не смогли. Мама каждый день показывает ей, как оставаться свободной внутри.
     prejudice: >-
@@ -1259,15 +1094,12 @@
   genre: fantasy
   age: [14, 17]
   length: long
-  heroes: [joker, adventurer]
-  situations: [magic_world, investigation]
-  endings: [learns_truth, finds_friends]
-  topics: []
-  content_notes: [насилие]
+  main_themes: [prejudice]
+  tags: [joker, adventurer, investigation, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В долине вампиров один за другим погибли опытные маги, и разбираться туда посылают рыжую студентку. Вольха Редная учится на боевого чародея, остра на язык и запаслась чесноком. Однако Догева оказывается мирным краем, а её Повелитель Лён, читающий мысли, — отличным собеседником и товарищем по проделкам. Почти всё, что люди пишут о вампирах, выходит чепухой. Вот только чудовище существует на самом деле, и из-за него вот-вот начнётся война.
-  problems:
+  retellings:
     prejudice: >-
       Вольха едет к вампирам с полным набором страшилок и честно проверяет каждую. Вековой ужас плохо выдерживает личное знакомство.
     unsolved_mystery: >-
@@ -1281,15 +1113,12 @@
   genre: science_fiction
   age: [15, 17]
   length: long
-  heroes: [joker, outsider]
-  situations: [future_science, journey]
-  endings: [finds_friends, laughs_it_off]
-  topics: [space, science]
-  content_notes: [алкоголь, насилие]
+  main_themes: [comic_trouble]
+  tags: [joker, outsider, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отставной космодесантник Станислав наутро после посиделок с другом узнаёт, что стал капитаном и должен везти биологов на далёкую планету. Экипаж набран в спешке, корабль видал виды, а по соседству с лагерем обосновались пираты, которым учёные страшно мешают. В придачу капитан подозревает, что кто-то на борту — боевой киборг, а киборгов он терпеть не может. Недоразумения множатся, и случайные люди незаметно превращаются в команду.
-  problems:
+  retellings:
     comic_trouble: >-
       На этом корабле каждый что-нибудь скрывает и каждый неверно понимает остальных. Самый хитрый вражеский план бессилен против такой неразберихи.
     prejudice: >-
@@ -1303,15 +1132,12 @@
   genre: adventure
   age: [12, 16]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [journey, investigation]
-  endings: [learns_truth, accepts_self]
-  topics: []
-  content_notes: [смерть родителя]
+  main_themes: [family_secret]
+  tags: [adventurer, joker, journey, investigation]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/13151-david-grossman-byvayut-deti-zigzagi
   annotation: >-
     Накануне тринадцатилетия сын лучшего сыщика Иерусалима садится в поезд до Хайфы — и вскоре уже останавливает этот поезд в компании элегантного старого мошенника. Нуну уверен, что всё это подарок, розыгрыш, устроенный отцом. Но переодевания и погони выглядят слишком настоящими, а обаятельный Феликс подозрительно много знает о маме мальчика. Она умерла, когда Нуну был совсем маленьким, и дома о ней не говорят никогда.
-  problems:
+  retellings:
     family_secret: >-
       Отец молчал о маме, боясь, что сын окажется на неё похож. Но без её истории Нуну не понимал половины самого себя, и он имеет право эту историю услышать.
     self_acceptance: >-
@@ -1325,15 +1151,12 @@
   genre: fantasy
   age: [12, 15]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [journey, magic_world]
-  endings: [saves_others, finds_friends]
-  topics: [time_travel]
-  content_notes: [похищение, исчезновение родителей]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     К этим картам достаточно прикоснуться, чтобы пережить чужие воспоминания, и делают их из глины, ткани, металла и стекла. Одну такую, стеклянную, оставил Софии похищенный дядя, и теперь охотятся уже за ней. Девочка бежит из Бостона на юг — поездом, потом на пиратском корабле — с мальчишкой Тео, который врёт так же легко, как дышит. Путешествовать в её мире значит менять эпоху: время давно раскололось, и у каждой земли свой век. А теперь границы веков опять сдвинулись.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Каждая карта помнит только своё: одна погоду, другая землю, третья людей. Понять, что случилось, можно, лишь наложив разные памяти друг на друга.
     self_acceptance: >-
@@ -1347,15 +1170,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [joker, rebel]
-  situations: [family_home, school_life]
-  endings: [makes_peace, grows_wiser]
-  topics: [books_writing]
-  content_notes: [смерть близкого]
+  main_themes: [friendship]
+  tags: [joker, rebel, family_home, school_life, books_writing]
   confirmed_by: https://libking.ru/books/child-/child-prose/557082-45-nina-grentvedt-privet-eto-ya.html
   annotation: >-
     За одну неделю Ода ухитрилась испортить всё: потеряла лучшую подругу и уверена, что теперь её не любят ни дома, ни в школе. А ведь она всего лишь шутила — ну, может, чуть злее, чем следовало, особенно над младшей сестрой. Как дошло до такой беды, видно по дневнику норвежской школьницы, где самые отчаянные слова выведены заглавными буквами. Жаловаться бумаге легко. Куда труднее придумать, что сказать Хелле, которая живёт совсем рядом.
-  problems:
+  retellings:
     friendship: >-
       Пока Ода ведёт счёт чужим провинностям, ссора с Хелле только крепнет. Дорога назад начинается со страницы, на которой придётся честно написать и о себе.
     siblings: >-
@@ -1369,15 +1189,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, joker, investigation, summer_holidays]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Алёшка в семье младший, но командует обычно он, а старшему брату Диме остаётся участвовать и потом всё это описывать. На даче Алёшке быстро находится занятие: по соседству стоит дом, из которого по ночам слышно такое, что впору прятаться под одеяло. Братья вместо этого начинают наблюдение. Силой с тамошними обитателями двум школьникам не сладить, зато можно вспомнить, как в похожем положении поступили осёл, пёс, кот и петух.
-  problems:
+  retellings:
     unsolved_mystery: >-
       У самых жутких звуков есть источник, и Диме с Алёшкой интереснее найти его, чем дрожать под одеялом. А подсказка может отыскаться даже в детской книжке.
 
@@ -1389,15 +1206,12 @@
   genre: detective
   age: [11, 13]
   length: long
-  heroes: [thinker]
-  situations: [investigation, magic_nearby]
-  endings: [finds_home, learns_truth]
-  topics: [books_writing]
-  content_notes: [сиротство, страшные сцены]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, magic_nearby, books_writing]
   confirmed_by: https://aldebaran.ru/author/guterson_ben/kniga_tayina_otelya_zimniyi_dom/read
   annotation: >-
     Элизабет обещала себе вернуть книгу, которую без спроса унесла из библиотеки, — вот только разгадает шифр на старом портрете. Это лучшие каникулы в её сиротской жизни: вместо унылого дома тёти и дяди — заснеженный отель, сладости и мальчик, который тоже обожает анаграммы. Но чета постояльцев в чёрном что-то слишком ею интересуется, а хозяин отеля по ночам наведывается к книжным полкам. Ради разгадки Элизабет начинает врать даже единственному другу.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Элизабет превращает одно слово в другое, меняя по букве за ход. С фамильной тайной выходит так же: маленькие точные шаги приводят туда, куда не допрыгнешь.
     friendship: >-
@@ -1411,15 +1225,12 @@
   genre: romance
   age: [13, 17]
   length: long
-  heroes: [rebel, joker]
-  situations: [past_era, journey]
-  endings: [finds_path, opens_heart]
-  topics: [teacher]
-  content_notes: [смерть ребёнка, домогательства]
+  main_themes: [betrayal]
+  tags: [rebel, joker, past_era, journey]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Перед самой свадьбой Феридэ узнаёт, что жених ей изменил, и той же ночью уходит из дома, взяв с собой диплом и гордость. Первая озорница стамбульского пансиона становится учительницей в глухой анатолийской деревне, где дети играют в похороны. Одинокой красивой девушке нигде не дают покоя: сплетни гонят её из города в город. Она учит, воспитывает приёмную дочку и ведёт дневник, в котором упорно доказывает себе, что ненавидит Кямрана.
-  problems:
+  retellings:
     betrayal: >-
       Обманутая Феридэ отказывается делать вид, будто ничего не случилось. Боль едет за ней по всей Анатолии, но по дороге обнаруживается, что она умеет жить своим трудом и нужна многим.
     first_love: >-

@@ -6,15 +6,12 @@
   genre: romance
   age: [14, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [summer_holidays]
-  endings: [grows_wiser, opens_heart]
-  topics: [sea]
-  content_notes: [тяжёлая болезнь близкого, алкоголь]
+  main_themes: [first_love]
+  tags: [dreamer, summer_holidays, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Каждое лето Белли проводит в доме у океана с сыновьями маминой подруги, для которых она всегда была мелкой, — а в этот раз они смотрят на неё иначе. Ей вот-вот шестнадцать. Джереми по-прежнему смешит её, а Конрад, в которого она влюблена с детства, стал мрачным и колючим. Появляется и третий мальчик, с которым всё просто. Занятая своим сердцем, Белли не сразу замечает, что взрослые что-то скрывают и что таким это лето больше не повторится.
-  problems:
+  retellings:
     first_love: >-
       Можно встречаться с хорошим мальчиком и всё равно прислушиваться к шагам другого. Белли учится честности: чувство не назначишь, а чужим сердцем нельзя заслоняться.
     family_secret: >-
@@ -28,15 +25,12 @@
   genre: romance
   age: [14, 17]
   length: long
-  heroes: [dreamer, quiet_observer]
-  situations: [school_life, family_home]
-  endings: [opens_heart, makes_peace]
-  topics: []
-  content_notes: [сплетни об интимной жизни, упоминание смерти матери]
+  main_themes: [first_love]
+  tags: [dreamer, quiet_observer, school_life, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чтобы разлюбить мальчика, Лара Джин пишет ему прощальное письмо и прячет в шляпную коробку, — и вот все пять писем кто-то отправил. Одно получил сосед Джош, до недавних пор парень её старшей сестры. Чтобы не сгореть со стыда, Лара Джин договаривается с другим адресатом, школьной звездой Питером, изображать пару: ему как раз надо позлить бывшую. Они даже составляют контракт. В нём, к сожалению, не сказано, что делать, если притворяться станет слишком легко.
-  problems:
+  retellings:
     first_love: >-
       Любить издали и складывать чувства в коробку совершенно безопасно. С живым человеком выходит неловко и страшно, зато он может ответить.
     siblings: >-
@@ -50,15 +44,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [outsider, dreamer]
-  situations: [school_life]
-  endings: [accepts_self, finds_friends]
-  topics: [teacher]
-  content_notes: [насмешки одноклассников]
+  main_themes: [self_acceptance]
+  tags: [outsider, dreamer, school_life]
   confirmed_by: http://papmambook.ru/articles/3419
   annotation: >-
     Лучше отправиться к директору, чем читать вслух перед классом, — Элли Никерсон давно сделала этот выбор. Буквы пляшут у неё перед глазами, от страницы болит голова, а одноклассницы только и ждут повода посмеяться. Зато в её альбоме живут удивительные рисунки, и за шахматной доской она соображает на зависть быстро. Учитель мистер Дэниэлс сопоставляет одно с другим. Ему остаётся самое трудное: переубедить саму Элли, которая давно записала себя в тупицы.
-  problems:
+  retellings:
     self_acceptance: >-
       Элли так долго слышала, что она глупая, что поверила. А её голова просто работает по-своему, и за шахматной доской это становится видно даже ей самой.
     illness_disability: >-
@@ -74,15 +65,12 @@
   genre: fantasy
   age: [11, 13]
   length: medium
-  heroes: [adventurer, outsider]
-  situations: [animals_nature, new_school_moving]
-  endings: [finds_friends, finds_path]
-  topics: []
-  content_notes: [гибель животных, сражения]
+  main_themes: [prejudice]
+  tags: [adventurer, outsider, animals_nature, new_school_moving]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Домашний котёнок Рыжик меняет полную миску на лес, где четыре племени диких котов делят добычу и живут по воинскому закону. Грозовое племя берёт его в ученики, хотя многие морщатся: от новичка пахнет людьми. Он учится охотиться, драться и кормить старших прежде себя. А ещё замечает, что один из учеников до смерти напуган: тот видел, чем на самом деле кончилась недавняя битва, и это знание может стоить ему жизни.
-  problems:
+  retellings:
     prejudice: >-
       Рыжику при каждом случае напоминают, что он родился домашним. Но верность племени по крови не передаётся: у иного прирождённого воина её куда меньше.
     betrayal: >-
@@ -96,15 +84,12 @@
   genre: detective
   age: [13, 17]
   length: long
-  heroes: [thinker, quiet_observer]
-  situations: [investigation, past_era]
-  endings: [learns_truth, grows_wiser]
-  topics: [science]
-  content_notes: [гибель отца, подозрение в самоубийстве]
+  main_themes: [prejudice]
+  tags: [thinker, quiet_observer, investigation, past_era]
   confirmed_by: https://fantlab.org/work750146
   annotation: >-
     От скромной дочери священника никто не ждёт ни ума, ни коварства, поэтому перепугать слухами целый остров ей совсем нетрудно. Фейт делает это ради отца: опозоренного натуралиста нашли мёртвым, и она не верит в самоубийство. В морской пещере спрятана его главная находка — растение, которое меняет ложь на правду. Девочка, которую не подпускали к науке, наконец ставит собственный опыт. Только подопытными в нём оказываются живые люди.
-  problems:
+  retellings:
     prejudice: >-
       Фейт объясняют, что у девочек слишком маленький череп для науки. Она и сама привыкла недооценивать женщин вокруг, пока не разглядела, сколько ума спрятано за их хорошими манерами.
     temptation: >-
@@ -120,15 +105,12 @@
   genre: horror
   age: [13, 17]
   length: long
-  heroes: [outsider]
-  situations: [magic_nearby, family_home]
-  endings: [accepts_self, saves_others]
-  topics: [myths]
-  content_notes: [страшные сцены, гибель брата на войне]
+  main_themes: [self_acceptance]
+  tags: [outsider, family_home, magic_nearby]
   confirmed_by: https://apatitylibr-blog.blogspot.com/2018/08/blog-post_15.html
   annotation: >-
     В этом приличном английском доме не говорят о сыне, погибшем на Первой мировой, хотя от него до сих пор приходят письма. Не станут говорить и о том, что творится со старшей дочерью: Трисс просто приболела. Между тем куклы оживают у неё в руках, а плачет она паутиной. Правду знает младшая сестра Пен, которая её терпеть не может. Двум девочкам придётся объединиться и выяснить, с кем заключил сделку их отец, — и сделать это за считаные дни.
-  problems:
+  retellings:
     self_acceptance: >-
       Можно узнать о себе самое пугающее и всё-таки не стать чудовищем. Что бы ни кричали куклы, важнее то, кого ты решила беречь.
     siblings: >-
@@ -144,15 +126,12 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [adventurer, dreamer]
-  situations: [journey, magic_world]
-  endings: [saves_others, grows_brave]
-  topics: [myths]
-  content_notes: [гибель детей, тирания]
+  main_themes: [friendship]
+  tags: [adventurer, dreamer, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Изабелла сгоряча наговорила лучшей подруге злых слов, и та ушла доказывать свою храбрость туда, куда на острове ходить запрещено. Беглянка — дочь жестокого губернатора, поэтому за ней снаряжают целый отряд. Чтобы попасть в него, Изабелла обрезает волосы и выдаёт себя за мальчика: кто-то ведь должен чертить карту, а этому её научил отец. В дороге пригодится и другая его наука — старинные предания, которые взрослые давно не принимают всерьёз.
-  problems:
+  retellings:
     friendship: >-
       В ссоре Изабелла поставила подругу на одну доску с её жестоким отцом. Сказанного не вернёшь, зато можно пойти следом и увидеть, насколько та храбрее, чем о ней думали.
     great_evil: >-
@@ -166,15 +145,12 @@
   genre: detective
   age: [14, 17]
   length: medium
-  heroes: [thinker, outsider]
-  situations: [investigation, family_home]
-  endings: [learns_truth, grows_brave]
-  topics: [science]
-  content_notes: [гибель животного, грубая брань, рукоприкладство в семье]
+  main_themes: [illness_disability]
+  tags: [thinker, outsider, investigation, family_home]
   confirmed_by: library-lists
   annotation: >-
     Соседского пуделя закололи садовыми вилами, и всерьёз искать убийцу намерен один только пятнадцатилетний Кристофер. Для сыщика у него есть почти всё: логика, цепкая память, любовь к Шерлоку Холмсу. Хуже с опросом свидетелей — люди шутят, недоговаривают и норовят до тебя дотронуться. Ход дела Кристофер записывает в книгу, где главы пронумерованы простыми числами, и не понимает, почему она так сердит отца. Роман выходил и под названием «Что случилось с собакой однажды ночью».
-  problems:
+  retellings:
     illness_disability: >-
       Для Кристофера шумный вокзал труднее экзамена по математике. Он справляется по-своему, схемами и счётом, и его способ быть храбрым ничем не хуже общепринятого.
     family_secret: >-
@@ -190,15 +166,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: medium
-  heroes: [outsider, quiet_observer]
-  situations: [magic_nearby]
-  endings: [accepts_self, grows_brave]
-  topics: []
-  content_notes: [травля, исчезновение отца]
+  main_themes: [self_acceptance]
+  tags: [outsider, quiet_observer, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В теле Барни разгуливает кто-то чужой, и даже мама не замечает подмены. А настоящий Барни может только мяукать. Он сам этого пожелал, когда двенадцатый день рождения выдался хуже некуда: казалось, коту нет дела ни до школьных мучителей, ни до тоски по пропавшему папе. Теперь за ним охотятся уличные кошки, а директриса оказывается куда опаснее, чем он думал. Узнать его под шерстью способна разве что Рисса, лучшая подруга, которая живёт на барже.
-  problems:
+  retellings:
     self_acceptance: >-
       Чужая жизнь кажется лёгкой, пока не влезешь в её шкуру. С высоты кошачьего роста Барни впервые видит, сколько хорошего было в том, чтобы быть Барни.
     bullying: >-
@@ -212,15 +185,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [on_their_own, family_home]
-  endings: [grows_wiser, makes_peace]
-  topics: [books_writing]
-  content_notes: [драки, убийство, гибель подростков, домашнее насилие, мысли о самоубийстве, курение и алкоголь]
+  main_themes: [prejudice]
+  tags: [dreamer, outsider, on_their_own, family_home, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двое мальчишек прячутся от полиции в заброшенной церкви, читают вслух «Унесённых ветром» и смотрят на рассвет. Ни четырнадцатилетний Понибой, ни его тихий друг Джонни не хотели беды. Но они с бедной окраины, а для парней из богатых кварталов это достаточный повод напасть, и ночная стычка в парке кончилась непоправимым. В городе остались два старших брата, заменившие Понибою родителей, и назревает большая драка. Писательница сочинила этот роман, когда сама была школьницей.
-  problems:
+  retellings:
     prejudice: >-
       По причёске и району о Понибое всё решили заранее, да и он судил о богатых так же. Один честный разговор с человеком с той стороны мешает ненавидеть всех скопом.
     siblings: >-
@@ -236,15 +206,12 @@
   genre: science_fiction
   age: [11, 12]
   length: medium
-  heroes: [thinker, dreamer]
-  situations: [future_science, school_life]
-  endings: [saves_others, finds_path]
-  topics: [space, science, ecology]
-  content_notes: [травля]
+  main_themes: [vocation]
+  tags: [thinker, dreamer, school_life, future_science, ecology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Прокатиться на комете мимо Сатурна и Юпитера — неплохо для мальчика, у которого дома нет даже телевизора. Родители Джорджа уверены, что техника губит планету, а он подружился с соседской девочкой Анни и её отцом Эриком, чей компьютер открывает дверь прямо в космос. Хранить такую тайну в школе трудно, и одно лишнее слово при учителе обходится дорого. Теперь от того, разберётся ли Джордж в устройстве чёрных дыр, зависит жизнь человека.
-  problems:
+  retellings:
     vocation: >-
       Учёный начинается с вопроса, который не постеснялись задать. Джорджу для этого не понадобился даже собственный компьютер.
     parents_conflict: >-

@@ -6,16 +6,13 @@
   genre: humour
   age: [13, 17]
   length: long
-  heroes: [joker, adventurer]
-  situations: [journey, past_era]
-  endings: []
-  topics: []
-  content_notes: [мошенничество, пьянство, убийство]
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, journey, past_era]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
     Перед смертью тёща признаётся Воробьянинову, что зашила бриллианты в один из двенадцати стульев, — а гарнитур давно разошёлся по чужим рукам. Сам бывший предводитель дворянства не нашёл бы и табуретки, но ему встречается Остап Бендер, молодой человек без носков и с сотнями идей. Компаньоны гонятся за мебелью через Москву, Волгу и Кавказ, по пути учреждая тайное общество и давая сеанс шахматной игры. По тому же следу несётся отец Фёдор.
-  problems:
+  retellings:
     comic_trouble: >-
       Остап почти не умеет играть в шахматы, но обещает городку всемирную славу, и ему верят. Каждого он ловит на его же заветной выдумке, а потом очень быстро бегает.
     temptation: >-
@@ -29,16 +26,13 @@
   genre: humour
   age: [14, 17]
   length: long
-  heroes: [joker, adventurer]
-  situations: [journey, past_era]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [мошенничество, смерть персонажа]
+  main_themes: [temptation]
+  tags: [joker, adventurer, journey, past_era]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
     Остап Бендер мечтает уехать в Рио-де-Жанейро и узнаёт, у кого можно взять на это миллион. В Черноморске живёт неприметный конторщик Корейко, который хранит чемодан с деньгами в вокзальной камере хранения и боится потратить лишний рубль. В поход отправляется экипаж разваливающейся «Антилопы»: простодушный Шура Балаганов, гусекрад Паниковский и честный шофёр Козлевич. Начинается дуэль двух жуликов, весёлого и скучного. Читать можно и без «Двенадцати стульев».
-  problems:
+  retellings:
     temptation: >-
       Богач Корейко живёт на сорок шесть рублей в месяц, Остап ради миллиона убегает от Зоси прямо со свидания. Стоит заранее спросить себя, что будешь делать наутро после исполнения мечты.
     comic_trouble: >-
@@ -52,15 +46,12 @@
   genre: memoir
   age: [11, 14]
   length: medium
-  heroes: [adventurer, rebel]
-  situations: [big_passion, hard_times]
-  endings: [grows_brave, stands_ground]
-  topics: [sport, art_music]
-  content_notes: [война, гибель героев]
+  main_themes: [fear_courage]
+  tags: [adventurer, rebel, big_passion, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Гуля Королёва ещё девочкой снимается в кино и ради роли учится брать барьер верхом, хотя уже падала с лошади. Потом ей придётся нагонять запущенную учёбу, прыгать с вышки в воду, справляться с собственной вспыльчивостью. Каждую такую победу над собой можно считать взятой высотой. Самая трудная ждёт её в 1942 году под Сталинградом. Писательница знала Гулю и рассказала её подлинную жизнь.
-  problems:
+  retellings:
     fear_courage: >-
       Гуля не родилась бесстрашной: она падала, злилась и снова шла к барьеру. Большая смелость вырастает из маленьких случаев, когда ты не отступил.
     war: >-
@@ -73,15 +64,12 @@
   genre: humour
   age: [12, 17]
   length: long
-  heroes: [thinker, protector]
-  situations: [family_home, past_era]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [драки, психическое расстройство близкого, упоминание репрессий]
+  main_themes: [guilt_conscience]
+  tags: [thinker, protector, family_home, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чик живёт в приморском Мухусе и обдумывает всё на свете: почему взрослые хитрят, как победить силача и можно ли быть храбрым, если боишься. У него есть шумный двор, сумасшедший дядюшка, собака Белка и компания, которую надо водить в походы за сосновой смолой. В каждом рассказе Чик затевает что-нибудь мальчишеское, а упирается в вопрос о чести и справедливости, причём очень смешно.
-  problems:
+  retellings:
     guilt_conscience: >-
       Чик замечает чужое притворство, но и собственную хитрость ловит за руку. Привычка не врать самому себе делает его человеком, на которого можно положиться.
     fear_courage: >-
@@ -96,15 +84,12 @@
   genre: fairy_tale
   age: [14, 17]
   length: medium
-  heroes: [thinker, rebel]
-  situations: [animals_nature, hard_times]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [гибель героев]
+  main_themes: [injustice_repression]
+  tags: [thinker, rebel, animals_nature, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Удавы гипнотизируют кроликов и глотают их — так было всегда, пока один Задумавшийся кролик не догадался, что никакого гипноза нет. Есть только страх. Казалось бы, открытие должно обрадовать всех, но кроличьему Королю оно совсем некстати: его власть держится на том же страхе и на обещаниях Цветной Капусты. Язвительная сказка, в которой за место у королевского стола платят очень дорого.
-  problems:
+  retellings:
     injustice_repression: >-
       Удавы и кроличий Король нужны друг другу: одни пугают, другой обещает защиту. Такой порядок начинает шататься, когда кто-то задумывается вслух.
     betrayal: >-
@@ -119,15 +104,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [protector, rebel]
-  situations: [family_home]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [развод родителей, курение]
+  main_themes: [divorce]
+  tags: [protector, rebel, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Кем тебе приходится отчим, если мама с ним разводится? Стелла зовёт его Горой, носит его фамилию и узнаёт по скрипу половиц на старой даче. Она привыкла, что в семье их четверо и что дома всегда покой, а теперь этот покой надо спасать, и заниматься этим, похоже, больше некому. Тут о дочери вспоминает и родной отец, почти незнакомый. Выходит, что отцов у Стеллы два, а опереться в двенадцать лет приходится на себя.
-  problems:
+  retellings:
     divorce: >-
       Стелла изо всех сил чинит то, что сломали взрослые. Их решение от неё не зависит, но любить отчима, который её вырастил, она вправе при любом исходе.
 
@@ -139,15 +121,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, summer_holidays]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Кто станет по ночам копать землю возле старой усадьбы, если там ничего не спрятано? Петька, Настя и близнецы Дима с Машей решают, что дачное лето наконец обрело смысл. У них есть преимущество — старинный план, попавшийся в библиотечной книге, — и есть неизвестные соперники, которым наследство князей Борских тоже не даёт покоя. Следить за ними надо так, чтобы самим не попасться ни преступникам, ни сторожу Степанычу, и ещё неизвестно, что труднее.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Старый чертёж, незваные гости в библиотеке, свежие ямы — по отдельности пустяки. Петька умеет сложить их вместе и спросить, кому это понадобилось.
 
@@ -158,15 +137,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [big_passion]
-  endings: [finds_path, finds_friends]
-  topics: [sport, teacher]
-  content_notes: []
+  main_themes: [rivalry]
+  tags: [dreamer, rebel, big_passion]
   confirmed_by: library-lists
   annotation: >-
     Хуже, чем проиграть вечной сопернице, может быть только одно — оказаться с ней в одной команде. Гимнастки Олеся и Соня изучили друг друга до последнего взмаха ленты: столько лет каждая следила, не ошибётся ли другая. Теперь успех у них общий, и чужая ошибка больше не подарок. Характеры у них несхожие, старых счётов накопилось много, а зал, усталость и мечта — одни на двоих. Этому элементу их не учили: порадоваться за ту, кого привыкла побеждать.
-  problems:
+  retellings:
     rivalry: >-
       Никто не знает цену твоей медали лучше соперницы: она отработала те же часы на том же ковре. Олеся и Соня годами делают друг друга сильнее, сами того не желая.
     vocation: >-
@@ -180,15 +156,12 @@
   genre: science_fiction
   age: [12, 16]
   length: medium
-  heroes: [adventurer]
-  situations: [magic_nearby]
-  endings: [saves_others, finds_friends]
-  topics: [internet]
-  content_notes: [подросток в коме]
+  main_themes: [survival]
+  tags: [adventurer, magic_nearby]
   confirmed_by: https://litres.uz/book/shamil-idiatullin/eto-prosto-igra-68402858
   annotation: >-
     Родная мама скользит по Максу взглядом и не узнаёт: перед ней какая-то посторонняя девочка. Сын, как она считает, лежит без сознания в больнице. На самом деле там только его тело, сам он застрял в теле незнакомой Насти, а Настя — внутри компьютерной игры. Объяснить такое взрослым почти невозможно, а времени в обрез: в игре официально объявлен конец света. На обложке первого издания стоит псевдоним Наиль Измайлов.
-  problems:
+  retellings:
     survival: >-
       Максу и Насте достаётся задача, которая не по силам двоим. Хорошо, что в жизни, как и в сетевой игре, разрешено звать подмогу.
     self_acceptance: >-
@@ -202,15 +175,12 @@
   genre: horror
   age: [15, 17]
   length: long
-  heroes: [protector]
-  situations: [magic_nearby, on_their_own]
-  endings: [saves_others, grows_brave]
-  topics: [myths]
-  content_notes: [страшные сцены, насилие, дети в опасности]
+  main_themes: [fear_courage]
+  tags: [protector, on_their_own, magic_nearby]
   confirmed_by: http://idiatullin.ru/books/ubyr_main/
   annotation: >-
     Родители вернулись из деревни с похорон какими-то не такими, и с каждой ночью в квартире всё страшнее. Казанский школьник Наиль долго ищет разумные объяснения, а потом хватает младшую сестру Дильку и бежит. Электричка, пустая платформа, холодный весенний лес — помощи ждать неоткуда. В семью пробрался убыр, ненасытная нечисть из татарских поверий, и, чтобы с ним сладить, городскому подростку придётся вспомнить полузабытый язык и знания предков. Первые издания выходили под псевдонимом Наиль Измайлов.
-  problems:
+  retellings:
     fear_courage: >-
       Наилю страшно до тошноты, и он этого от себя не скрывает. Выручает ближайшее дело: одеть сестру, дойти до станции, найти ночлег.
     early_responsibility: >-

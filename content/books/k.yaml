@@ -6,15 +6,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: medium
-  heroes: [adventurer, dreamer]
-  situations: [new_school_moving, big_passion]
-  endings: [finds_path, finds_friends]
-  topics: []
-  content_notes: []
+  main_themes: [vocation]
+  tags: [adventurer, dreamer, new_school_moving, big_passion]
   confirmed_by: https://fem-books.livejournal.com/1706729.html
   annotation: >-
     В тринадцать лет ведьме положено улететь из дома, выбрать незнакомый город и прожить там год своим ремеслом. Беда в том, что Кики умеет только летать на помеле, а в большом приморском Корико никто не понимает, зачем нужны ведьмы. С чёрным котом Дзидзи она селится при булочной и открывает службу доставки. Возить приходится самое неожиданное, от игрушечного кота до любовного письма, в которое так и тянет заглянуть. По этой книге снят мультфильм Миядзаки.
-  problems:
+  retellings:
     vocation: >-
       У Кики всего одно умение, и ей кажется, что этого мало. Но стоило спросить, кому оно может пригодиться, как из него выросло собственное дело.
     loneliness: >-
@@ -28,15 +25,12 @@
   genre: fantasy
   age: [14, 17]
   length: long
-  heroes: [protector, outsider]
-  situations: [magic_world, journey]
-  endings: [saves_others, learns_truth]
-  topics: [myths]
-  content_notes: [сражения, травля, домогательство]
+  main_themes: [siblings]
+  tags: [protector, outsider, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В день шестнадцатилетия Меган обнаруживает, что вместо её маленького брата в доме живёт злобный подменыш. Заодно выясняется, что лучший друг — тот самый Пак из шекспировской пьесы. Он проводит её в страну фейри, где враждуют Летний и Зимний дворы, любое обещание становится цепью, а ледяной принц сперва пытается её убить. След брата ведёт к новой силе, рождённой из человеческих грёз о технике, и о ней не знают даже короли.
-  problems:
+  retellings:
     siblings: >-
       Дома Меган почти не замечают, и только малыш всегда бежал к ней со своими страхами. Однажды она от них отмахнулась и теперь пройдёт за ним всю волшебную страну.
     family_secret: >-
@@ -50,15 +44,12 @@
   genre: humour
   age: [11, 14]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth, laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, joker, investigation, summer_holidays]
   confirmed_by: library-lists
   annotation: >-
     Искать клад зимой на Камчатке неудобно: сначала пришлось бы откопать сам город. Но петропавловских школьников сугробами не остановишь, раз у них есть шифровка и свободные каникулы. След тянется во времена Крымской войны, к английскому адмиралу Прайсу, и мальчишки незаметно для себя влезают в историю родных мест глубже, чем на любом уроке. Методы у кладоискателей не всегда научные, шуму от них много, а рассказчик подтрунивает и над детьми, и над взрослыми.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Погонишься за адмиральским кладом — откопаешь историю собственного города. Шифровка хороша уже тем, что знакомые сопки и улицы приходится читать заново.
     comic_trouble: >-
@@ -72,15 +63,12 @@
   genre: science_fiction
   age: [14, 17]
   length: long
-  heroes: [thinker, outsider]
-  situations: [future_science, school_life]
-  endings: [grows_wiser, learns_truth]
-  topics: [space, internet]
-  content_notes: [травля, гибель детей, война]
+  main_themes: [guilt_conscience]
+  tags: [thinker, outsider, school_life, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Земля ждёт нового вторжения из космоса и ищет полководца среди шестилетних. Эндера Виггина забирают в орбитальную Боевую школу, где детские армии сражаются в невесомости. Он выигрывает бой за боем, а учителя в ответ меняют правила, ссорят его с товарищами и не вмешиваются, когда его загоняют в угол. Больше врага мальчик боится одного: оказаться таким же, как его жестокий старший брат.
-  problems:
+  retellings:
     guilt_conscience: >-
       Эндер побеждает, потому что умеет понять противника до конца, и потому же не может радоваться победам. Оправдание, что выбора не было, устраивает взрослых, но не его.
     early_responsibility: >-
@@ -96,15 +84,12 @@
   genre: romance
   age: [12, 15]
   length: medium
-  heroes: [quiet_observer, adventurer]
-  situations: [journey, summer_holidays]
-  endings: [learns_truth, makes_peace]
-  topics: [sea]
-  content_notes: []
+  main_themes: [betrayal]
+  tags: [quiet_observer, adventurer, journey, summer_holidays, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ночью четырнадцатилетний Ника запирает сарай, заводит моторку и один уходит к большой воде, даже не подумав, как будет возвращаться. Он видел четыре моря, но в темноте и в грозу от этого мало проку. Тем временем мимо крепости Орешек идёт теплоход, и с палубы на старые башни смотрит Света. Поездка по Ладоге с двоюродной сестрой Алькой должна бы её развлечь, только обиду она взяла с собой. У лодки и теплохода разные курсы, а история, похоже, одна.
-  problems:
+  retellings:
     betrayal: >-
       Назвать человека предателем можно за секунду, а оправдаться ему бывает негде. Прежде чем вычеркнуть кого-то, стоит услышать, как всё выглядело с его стороны.
     first_love: >-
@@ -118,15 +103,12 @@
   genre: detective
   age: [13, 16]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [investigation, journey]
-  endings: [saves_others, finds_friends]
-  topics: [art_music]
-  content_notes: [кражи, угрозы, упоминание преступлений нацистов]
+  main_themes: [early_responsibility]
+  tags: [thinker, adventurer, investigation, journey]
   confirmed_by: https://itexts.net/avtor-elli-karter/219621-vorovskaya-semeyka-elli-karter/read/page-11.html
   annotation: >-
     Компания подростков собирается ограбить один из самых охраняемых музеев Лондона, причём не ради денег. Командует пятнадцатилетняя Кэт Бишоп, которая выросла среди воров и совсем недавно пыталась стать обычной школьницей. Если не добыть пять картин, их опасный владелец расправится с её отцом, хотя как раз этой кражи отец не совершал. Пока Кэт колесит по Европе и изучает сигнализацию, у полотен обнаруживается прошлое, и отдавать их хочется всё меньше.
-  problems:
+  retellings:
     early_responsibility: >-
       Взрослые мастера отступились, и спасать отца берётся пятнадцатилетняя дочь. План начинает работать, когда она перестаёт тащить всё одна и доверяется своим.
     vocation: >-
@@ -142,15 +124,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [rebel]
-  situations: [big_passion]
-  endings: [finds_path, opens_heart]
-  topics: [sport, teacher]
-  content_notes: []
+  main_themes: [rivalry]
+  tags: [rebel, big_passion]
   confirmed_by: https://fantlab.ru/work811943
   annotation: >-
     В уральском Зимогорске Наташе Скуратовой нет равных на лыжне, но на больших гонках она проигрывает и решает бросить спорт. В тот же город приезжает инженер Чудинов, знаменитый тренер, который тоже намерен с лыжами покончить. Два упрямца неизбежно встретятся. Наташе предстоит переучиваться заново и выйти против чемпионки Алисы Бабуриной, а всему городу — гадать, кто спас её в буран.
-  problems:
+  retellings:
     rivalry: >-
       Проигрыш сильной сопернице показал Наташе, где кончается природный дар и начинается работа. Обида проходит быстрее, когда есть что исправлять.
     vocation: >-
@@ -164,15 +143,12 @@
   genre: humour
   age: [11, 15]
   length: medium
-  heroes: [dreamer, joker]
-  situations: [past_era, school_life]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [антисемитизм, гражданская война]
+  main_themes: [comic_trouble]
+  tags: [dreamer, joker, past_era, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Отбывая наказание в углу, братья Лёля и Оська открывают новое государство — Швамбранию, материк в форме зуба. Там есть свои войны, флот и герои, а наяву Лёлю ждёт гимназия с её страшным журналом провинностей, кондуитом. Тем временем в настоящий волжский Покровск приходит революция, и жизнь докторской семьи делается невероятнее любой игры. Маленький Оська, великий путаник, объясняет её по-своему.
-  problems:
+  retellings:
     comic_trouble: >-
       Когда за любую мелочь ставят в угол или записывают в кондуит, выручают брат и общая выдумка. То, что удалось высмеять, уже не так страшно.
     injustice_repression: >-
@@ -186,15 +162,12 @@
   genre: realism
   age: [11, 15]
   length: long
-  heroes: [dreamer, quiet_observer]
-  situations: [big_passion, hard_times]
-  endings: [grows_wiser, finds_path]
-  topics: [art_music, teacher]
-  content_notes: [война, смерть близкого]
+  main_themes: [temptation]
+  tags: [dreamer, quiet_observer, big_passion, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Веснушчатая московская школьница Сима Крупицына считает себя совершенно обыкновенной — и тут её зовут сниматься в кино. Знаменитый режиссёр Расщепей разглядел в ней крепостную партизанку Устю из 1812 года. После съёмок и премьеры очень трудно снова сесть за парту, тем более что уже предлагают новую роль. А впереди у Симы война, на этот раз настоящая.
-  problems:
+  retellings:
     temptation: >-
       После первой славы легко согласиться на что угодно, лишь бы снова оказаться перед камерой. Расщепей бережёт Симу тем, что честно называет пустую работу пустой.
     vocation: >-
@@ -210,15 +183,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [adventurer, dreamer]
-  situations: [past_era, hard_times]
-  endings: [saves_others, grows_wiser]
-  topics: [sea, grandparents]
-  content_notes: [погром, смерть близкого, антисемитизм, уличные бои]
+  main_themes: [friendship]
+  tags: [adventurer, dreamer, past_era, hard_times, sea, grandparents]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Одесса, 1905 год: сыщик ищет матроса с мятежного «Потёмкина», а знают о беглеце двое мальчишек. Петя Бачей — сын учителя и новоиспечённый гимназист, Гаврик — внук рыбака, который сам зарабатывает на хлеб. Проигравшись приятелю в пуговицы, Петя таскает за ним по городу подозрительно тяжёлый ранец. Вокруг море, рынок, стрельба на улицах, и игра незаметно становится делом жизни и смерти.
-  problems:
+  retellings:
     friendship: >-
       Гимназиста и маленького рыбака разделяет почти всё, они хвастают и считаются долгами. Но в опасную минуту каждый знает, что другой не выдаст.
     poverty: >-
@@ -232,15 +202,12 @@
   genre: historical
   age: [11, 13]
   length: medium
-  heroes: [adventurer, rebel]
-  situations: [hard_times]
-  endings: [finds_home, finds_path]
-  topics: []
-  content_notes: [война, гибель близких]
+  main_themes: [war]
+  tags: [adventurer, rebel, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Возвращаясь из немецкого тыла, разведчики находят в окопчике спящего мальчика с отточенным гвоздём и потрёпанным букварём в торбе. У Вани Солнцева война отняла всех. Капитан Енакиев приказывает отправить его в тыл, но Ваня сбегает даже от самого опытного провожатого: он уже решил, что батарея — его дом. Теперь нужно убедить в этом строгого капитана, у которого есть своё горе.
-  problems:
+  retellings:
     war: >-
       Солдаты кормят Ваню, стригут, одевают в настоящую форму. Забота о ребёнке напоминает им, ради чего они воюют, а ему возвращает детство.
     orphan_adoption: >-
@@ -253,15 +220,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [dreamer, protector]
-  situations: [school_life, big_passion]
-  endings: [finds_path]
-  topics: [teacher, books_writing]
-  content_notes: [попытка самоубийства, гибель ученицы]
+  main_themes: [vocation]
+  tags: [dreamer, protector, school_life, big_passion, books_writing]
   confirmed_by: https://reallib.org/reader?file=346868&pg=3
   annotation: >-
     Молодая учительница приходит в нью-йоркскую школу говорить о поэзии, а получает разбитое окно, орущий класс и гору нелепых циркуляров. Весь роман собран из бумажек: приказов, записок, сочинений с ошибками и анонимных посланий из классного ящика пожеланий. Сначала это очень смешно, потом за каракулями проступают живые люди — влюблённая тихоня, шут, умный и озлобленный Фероне. Сильвии Баррет предлагают спокойное место в колледже, и надо решать.
-  problems:
+  retellings:
     vocation: >-
       Сильвия подсчитывает свои поражения и почти уверена, что работает зря. Но плоды её дела видны не в отчётах, а в корявых записках, которые приходят с опозданием.
     loneliness: >-
@@ -275,15 +239,12 @@
   genre: adventure
   age: [12, 17]
   length: long
-  heroes: [adventurer, dreamer]
-  situations: [investigation, past_era]
-  endings: [learns_truth, finds_path]
-  topics: [sea, teacher]
-  content_notes: [смерть родителей, самоубийство, война]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, dreamer, investigation, past_era, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Река выносит сумку утонувшего почтальона, и немой мальчик Саня Григорьев запоминает наизусть письмо о пропавшей полярной экспедиции. Он научится говорить, сбежит из дома, попадёт в московскую школу-коммуну и встретит Катю, дочь того самого капитана Татаринова. Саня догадывается, кто погубил экспедицию, но ему не верят. Чтобы добыть доказательства, придётся стать полярным лётчиком.
-  problems:
+  retellings:
     unsolved_mystery: >-
       От экспедиции остались обрывки писем, и всем удобнее считать дело закрытым. Саня собирает правду годами, по строчке, потому что у неё нет срока давности.
     vocation: >-
@@ -298,15 +259,12 @@
   genre: realism
   age: [11, 17]
   length: short
-  heroes: [outsider]
-  situations: [animals_nature]
-  endings: [finds_path]
-  topics: []
-  content_notes: [гибель животного, охота]
+  main_themes: [illness_disability]
+  tags: [outsider, animals_nature]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Слепой от рождения пёс бродяжничает в северном городке, пока одинокий доктор не отмывает его и не даёт ему имя звезды. Арктур знает мир только по звукам и запахам. Однажды он попадает в лес, чует след, и в нём просыпается гончая. Теперь он снова и снова мчится сквозь чащу, разбиваясь о стволы, а охотники заслушиваются его голосом. Рассказ, давший название сборнику.
-  problems:
+  retellings:
     illness_disability: >-
       Арктура жалеют, пока не услышат, как он идёт по следу. Слепота делает его жизнь труднее и опаснее, но не она определяет, кто он такой.
     vocation: >-
@@ -320,15 +278,12 @@
   genre: humour
   age: [13, 16]
   length: medium
-  heroes: [outsider, joker]
-  situations: [school_life, family_home]
-  endings: [accepts_self, finds_friends]
-  topics: [grandparents]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [outsider, joker, school_life, family_home, grandparents]
   confirmed_by: https://librs.net/lread_1182208_p11
   annotation: >-
     Трудно быть незаметной девятиклассницей, когда за тобой по нью-йоркской школе ходит телохранитель. А после занятий надо ещё тайком ездить к грозной бабушке и учиться хорошим манерам. Миа Термополис вовсе не просила делать её наследницей княжества Дженовия и скрывает титул даже от лучшей подруги. Жаловаться остаётся дневнику, где государственные заботы идут вперемешку с настоящими бедами: алгеброй и маминым романом с учителем.
-  problems:
+  retellings:
     self_acceptance: >-
       Миа позволяет себя стричь, наряжать и воспитывать, потому что не умеет возражать. Достоинство приходит к ней вместе с умением отказывать.
     comic_trouble: >-
@@ -344,15 +299,12 @@
   genre: historical
   age: [11, 14]
   length: medium
-  heroes: [thinker, rebel]
-  situations: [past_era, animals_nature]
-  endings: [finds_path]
-  topics: [science, grandparents]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [thinker, rebel, past_era, animals_nature, grandparents]
   confirmed_by: https://papmambook.ru/articles/3558
   annotation: >-
     Кэлпурнии полагается вязать носки и печь пироги, а она пропадает у реки с сачком и блокнотом. В Техасе 1899 года такое простили бы любому из шести её братьев, но дочь у мамы одна, и из неё намерены сделать хозяйку. Союзник находится неожиданный — нелюдимый дед, которого побаиваются все внуки. Он даёт одиннадцатилетней девочке Дарвина и разговаривает с ней как с коллегой. А однажды им попадается растение, которого, возможно, ещё не знает наука.
-  problems:
+  retellings:
     vocation: >-
       Учёный начинается с блокнота и вопроса, на который нашёл ответ сам. Кэлпурнии никто не обещает университета, но наблюдать и думать она может уже сегодня.
     prejudice: >-
@@ -368,15 +320,12 @@
   genre: historical
   age: [11, 15]
   length: medium
-  heroes: [rebel, joker]
-  situations: [past_era, school_life]
-  endings: [stands_ground, grows_brave]
-  topics: []
-  content_notes: []
+  main_themes: [prejudice]
+  tags: [rebel, joker, past_era, school_life]
   confirmed_by: https://dzen.ru/a/ZEeZeRAUQnuv4Dlt
   annotation: >-
     Лучший кусок курицы всегда достаётся брату, как бы он себя ни вёл, и в четырнадцать лет Молли начинает подозревать, что дело тут не в курице. В Дублине 1912 года женщинам не положено даже голосовать. Тех, кто с этим спорит, освистывают и арестовывают, поэтому её сестра Филлис ходит на митинги тайком. Школьниц в борьбу никто не звал, но у Молли и её подруги Норы есть мел и песня собственного сочинения. Обо всех вылазках Молли с юмором отчитывается в письмах.
-  problems:
+  retellings:
     prejudice: >-
       Большую несправедливость Молли опознаёт по маленькой: брату достаётся лучшее просто потому, что он мальчик. Если так было всегда, из этого ещё не следует, что так правильно.
     peer_pressure: >-
@@ -390,15 +339,12 @@
   genre: historical
   age: [11, 13]
   length: medium
-  heroes: [dreamer]
-  situations: [new_school_moving, hard_times]
-  endings: [endures, lets_go]
-  topics: [emigration]
-  content_notes: [антисемитизм, упоминание самоубийства]
+  main_themes: [injustice_repression]
+  tags: [dreamer, new_school_moving, hard_times]
   confirmed_by: https://mybookland.ru/dzhudit-kerr-kak-gitler-ukral-rozovogo-krolika-2/
   annotation: >-
     Все игрушки в чемодан не помещаются, и девятилетняя Анна оставляет старого розового кролика дома: они ведь уезжают ненадолго. Берлин, 1933 год. Её папа — известный писатель, еврей и противник нацистов, так что вернуться не получится. Впереди швейцарская деревня, тесная парижская квартира, безденежье и школа, где Анна не понимает ни слова. Писательница вспоминает собственное детство, и выходит неожиданно светло и смешно.
-  problems:
+  retellings:
     injustice_repression: >-
       У семьи Анны отбирают дом, вещи и страну за то, что папа писал правду. Но пока все четверо вместе, главного у них отнять не удалось.
     prejudice: >-
@@ -414,15 +360,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [adventurer]
-  situations: [animals_nature, journey]
-  endings: [finds_friends, endures]
-  topics: []
-  content_notes: [гибель животных, собачьи бои]
+  main_themes: [friendship]
+  tags: [adventurer, animals_nature, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Медвежонка и щенка связали одной верёвкой, они подрались в лодке — и вместе вывалились в реку перед водопадом. Так Неева и Мики остаются вдвоём в канадских лесах, без матери и без хозяина. Один любит муравьёв и ягоды, другой не понимает, как это можно есть, но в лесу, полном хищников, лучше держаться вместе. Скоро они неразлучны. А потом Неева залезает в пещеру и засыпает, и Мики никак не может его добудиться.
-  problems:
+  retellings:
     friendship: >-
       Сначала их держит вместе только верёвка, а когда она исчезает, расходиться уже не хочется. Друг может быть устроен совсем иначе и даже проспать всю зиму, оставаясь другом.
     survival: >-
@@ -436,15 +379,12 @@
   genre: fantasy
   age: [11, 12]
   length: medium
-  heroes: [outsider, adventurer]
-  situations: [magic_nearby]
-  endings: [learns_truth, finds_home]
-  topics: [sea]
-  content_notes: [разлука с отцом]
+  main_themes: [family_secret]
+  tags: [outsider, adventurer, magic_nearby, sea]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Днём Эмили ходит в обычную школу, а по ночам отращивает хвост и уплывает к подруге-русалке. Превращение впервые застало её на уроке плавания, и она до смерти боится, что о нём узнают. Но под водой девочка слышит такое, после чего собственный секрет кажется пустяком. Надо выяснить, куда на самом деле делся её отец, почему мама почти ничего о нём не помнит и зачем к ним так часто заходит смотритель маяка со своим угощением.
-  problems:
+  retellings:
     family_secret: >-
       Эмили росла с мыслью, что отец их бросил. Прежде чем носить такую обиду всю жизнь, стоит расспросить и поискать: у семейной истории бывает подводная часть.
     self_acceptance: >-
@@ -458,15 +398,12 @@
   genre: detective
   age: [11, 13]
   length: short
-  heroes: [adventurer, protector]
-  situations: [investigation, on_their_own]
-  endings: [finds_friends, stands_ground]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, protector, investigation, on_their_own]
   confirmed_by: https://readli.net/emil-i-syishhiki
   annotation: >-
     Эмиль очень старался не заснуть в поезде, но заснул — и проснулся без денег, которые мама-парикмахерша скопила для бабушки. Исчез и любезный попутчик в котелке. В полицию идти страшно: дома Эмиль разрисовал памятник и считает себя преступником. Он бросается за вором сам — один, с чемоданом и букетом, по огромному незнакомому Берлину. Тут ему и встречается Густав с клаксоном, который способен мигом собрать мальчишек со всей округи.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Выследить вора мало — надо ещё доказать, что деньги твои. Тут пригодятся и дежурный, весь день скучающий у телефона, и память о самой пустяковой подробности.
     poverty: >-
@@ -480,15 +417,12 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [joker, protector]
-  situations: [family_home]
-  endings: [makes_peace, finds_friends]
-  topics: []
-  content_notes: [болезнь родителя]
+  main_themes: [poverty]
+  tags: [joker, protector, family_home]
   confirmed_by: https://bookree.org/reader?file=347794&pg=4
   annotation: >-
     Дочь богатого фабриканта по вечерам надевает лохмотья и продаёт спички на берлинском мосту, а родители ни о чём не подозревают. Им некогда: у папы дела, у мамы театры и мигрени. На мост Кнопку водит гувернантка, у которой очень подозрительный жених. Для девочки это игра, а вот её друг Антон торгует шнурками всерьёз: его мама больна, он сам готовит, считает гроши и засыпает на уроках. Кнопка решает, что пора вмешаться.
-  problems:
+  retellings:
     poverty: >-
       Антон скорее получит выговор, чем признается учителю, почему спит на уроках. Кнопка рассказывает за него, и выясняется, что стыдиться тут должен кто угодно, только не он.
     early_responsibility: >-
@@ -504,15 +438,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [protector, quiet_observer]
-  situations: [school_life]
-  endings: [finds_friends, grows_brave]
-  topics: [teacher]
-  content_notes: [драки, опасный поступок, травма]
+  main_themes: [fear_courage]
+  tags: [protector, quiet_observer, school_life]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
     До Рождества считаные дни, в интернате репетируют спектакль — и тут приходит весть: соседняя школа захватила в плен одноклассника вместе с диктантами. Пятеро друзей бросаются на выручку. Но у каждого есть беда, которую снежками не решить: маленький Ули измучен славой труса, Джонни когда-то бросил отец, а первому ученику Мартину родители не могут прислать денег на билет домой. Хорошо, что их воспитатель не забыл, как сам был мальчишкой.
-  problems:
+  retellings:
     fear_courage: >-
       Ули готов на опасную глупость, лишь бы его перестали звать трусом. Он не догадывается, что самый насмешливый из его друзей боится не меньше, просто лучше это прячет.
     poverty: >-
@@ -528,15 +459,12 @@
   genre: humour
   age: [11, 13]
   length: short
-  heroes: [adventurer, quiet_observer]
-  situations: [family_home, summer_holidays]
-  endings: [makes_peace, finds_home]
-  topics: []
-  content_notes: [развод родителей]
+  main_themes: [divorce]
+  tags: [adventurer, quiet_observer, family_home, summer_holidays]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
     В летнем лагере озорная Луиза из Вены сталкивается с тихой Лоттой из Мюнхена — и видит собственное лицо. У одной есть только папа, у другой только мама, а день рождения общий. Сообразив, что родители при разводе попросту поделили их и промолчали, сёстры меняются причёсками и разъезжаются по чужим домам. Теперь одной нужно срочно научиться готовить, а другой — что-то делать с красивой дамой, которая собралась замуж за папу-дирижёра.
-  problems:
+  retellings:
     divorce: >-
       Родители поделили дочек, ни о чём их не спросив. Луиза и Лотта в этом разрыве не виноваты и твёрдо стоят на своём праве любить и маму, и папу.
     siblings: >-
@@ -551,15 +479,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [new_school_moving, school_life]
-  endings: [finds_friends]
-  topics: []
-  content_notes: [национальные предрассудки]
+  main_themes: [prejudice]
+  tags: [outsider, rebel, new_school_moving, school_life]
   confirmed_by: https://libking.ru/books/child-/child-prose/403141-2-mariya-halashi-na-posledney-parte.html
   annotation: >-
     Кати всего-то выплеснула воду в окно, а дворничиха раскричалась на весь дом: в Будапеште, оказывается, на всё есть правила. В родном городке девочка была своей, здесь же в ней видят прежде всего цыганку и заранее ждут неприятностей. В школе на неё косятся, а папе раз за разом достаётся читать замечания в дневнике. За словом в карман Кати не лезет. Но как же ей хочется, чтобы кто-нибудь обернулся к последней парте просто так, по-дружески.
-  problems:
+  retellings:
     prejudice: >-
       От Кати заранее ждут плохого, и каждый её промах идёт в счёт целому народу. Меняться тут нужно классу, и начинается это с одного-двух человек, которые узнали её поближе.
     loneliness: >-
@@ -573,15 +498,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [rebel, dreamer]
-  situations: [family_home, investigation]
-  endings: [finds_home, learns_truth]
-  topics: []
-  content_notes: [смерть матери, травля, драки]
+  main_themes: [grief]
+  tags: [rebel, dreamer, family_home, investigation]
   confirmed_by: https://www.slib.ru/resursy/lichnoe-mnenie/373-tipa-ya-dnevnik-superkrutogo-voina
   annotation: >-
     Женщину, которая его кормит, растит и любит, Артур зовёт «типа мамой»: настоящей больше нет, а великим воинам нежности ни к чему. Воину восемь лет, живёт он в Махачкале и в школе терпит одно поражение за другим. Советами его снабжает Крутой Али, наставник, которого больше никто не видит. Артур решает, что всё наладится, если найти отца, и записывает ход поисков в дневник. Взрослые явно знают больше, чем говорят, так что расследование придётся вести своими силами.
-  problems:
+  retellings:
     grief: >-
       Артур сочиняет правила крутости, чтобы не подпускать к себе тоску по маме. Самым трудным подвигом для воина оказывается вспомнить и позволить себя обнять.
     orphan_adoption: >-
@@ -597,15 +519,12 @@
   genre: science_fiction
   age: [11, 16]
   length: medium
-  heroes: [dreamer, thinker]
-  situations: [future_science, journey]
-  endings: [finds_path, saves_others]
-  topics: [space]
-  content_notes: [гибель людей]
+  main_themes: [vocation]
+  tags: [dreamer, thinker, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фермерский мальчишка помнит наизусть все таблицы звёздной навигации, но в космос его не пустят: профессии передаются по наследству. Когда мачеха приводит в дом нового мужа, Макс Джонс сбегает и с помощью бродяги Сэма попадает на звездолёт по фальшивым документам — ухаживать за скотом. Его способности замечают в рубке, и обман вот-вот раскроется. А потом из-за ошибки в расчёте корабль оказывается среди незнакомых звёзд.
-  problems:
+  retellings:
     vocation: >-
       Путь Макса к штурманскому пульту лежит через корабельный хлев. Редкая память приоткрывает ему дверь, но доверяют ему за то, что любую работу он делает как следует.
     guilt_conscience: >-
@@ -619,15 +538,12 @@
   genre: science_fiction
   age: [14, 17]
   length: medium
-  heroes: [thinker]
-  situations: [future_science]
-  endings: [stands_ground, finds_home]
-  topics: [time_travel, science]
-  content_notes: [алкоголь, обещание брака между взрослым и ребёнком]
+  main_themes: [betrayal]
+  tags: [thinker, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучший друг и невеста отнимают у изобретателя Дэна фирму и чертежи, а самого его отправляют в холодный сон на тридцать лет. Он просыпается в будущем почти без денег, с устаревшими знаниями и, что хуже всего, без кота Пита, который зимой проверял все двери в доме в поисках лета. Вокруг работают роботы, подозрительно похожие на те, что Дэн только собирался придумать. Он решает выяснить, чьё имя стоит в патентах.
-  problems:
+  retellings:
     betrayal: >-
       У Дэна украли всё, кроме головы, которая это придумала. Обидчики со временем оказываются жалкими, а ему, чтобы выбраться, приходится снова рискнуть и кому-то довериться.
     unsolved_mystery: >-
@@ -641,15 +557,12 @@
   genre: science_fiction
   age: [11, 15]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [future_science, journey]
-  endings: [saves_others, finds_path]
-  topics: [space, science]
-  content_notes: []
+  main_themes: [survival]
+  tags: [thinker, adventurer, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кип мечтал выиграть в рекламном конкурсе полёт на Луну, а получил утешительный приз — списанный скафандр. За лето он доводит его до рабочего состояния, выходит вечером прогуляться и, играя в космонавта, включает рацию. Ему отвечают, и рядом садится летающая тарелка. Вместе с гениальной девчонкой и доброй инопланетянкой Кип оказывается в плену у космических хищников. Луна будет только первой остановкой, а отвечать придётся за всю Землю.
-  problems:
+  retellings:
     survival: >-
       В лунной пустыне жизнь зависит от того, хорошо ли ты когда-то проверил клапан и умеешь ли считать кислород. Всё, что Кип учил и чинил из любопытства, идёт в дело.
     vocation: >-
@@ -663,15 +576,12 @@
   genre: science_fiction
   age: [12, 17]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [future_science, journey]
-  endings: [learns_truth, finds_path]
-  topics: [space, teacher]
-  content_notes: [рабство, смерть близкого]
+  main_themes: [orphan_adoption]
+  tags: [outsider, rebel, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На невольничьем рынке далёкой планеты тощего озлобленного мальчишку за гроши покупает одноногий нищий. Баслим зовёт Торби сыном, учит его языкам и математике и даёт поручения, странные для попрошайки. Однажды за стариком приходит полиция, и Торби остаётся с заученным посланием, которое нужно передать капитану звездолёта. Впереди корабль вольных торговцев, военная служба и поиски ответа, кем он был до того, как стал рабом.
-  problems:
+  retellings:
     orphan_adoption: >-
       Торби не раз меняет семью и имя, и всюду приходится заново учить правила. Опорой остаётся нищий Баслим: отцом стал тот, кто кормил, учил и не запирал дверь.
     injustice_repression: >-
@@ -685,15 +595,12 @@
   genre: science_fiction
   age: [12, 17]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [on_their_own, future_science]
-  endings: [endures, finds_path]
-  topics: [space]
-  content_notes: [гибель подростков]
+  main_themes: [survival]
+  tags: [adventurer, protector, on_their_own, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Экзамен по выживанию прост: тебя забрасывают на неизвестную планету, и через несколько дней нужно вернуться живым. Род Уокер по совету сестры идёт без ружья, с ножами. Но срок истекает, а ворота на Землю не открываются. Разбросанным по джунглям школьникам и студентам приходится искать друг друга, строить посёлок и выбирать власть. Скоро выясняется, что договориться между собой труднее, чем отбиться от местных хищников.
-  problems:
+  retellings:
     survival: >-
       Мощное оружие внушает, что ты неуязвим, и потому губит первым. Род без ружья помнит, что он слаб, смотрит по сторонам и ищет товарищей.
     rivalry: >-
@@ -709,15 +616,12 @@
   genre: science_fiction
   age: [11, 15]
   length: medium
-  heroes: [protector]
-  situations: [future_science, animals_nature]
-  endings: [stands_ground, laughs_it_off]
-  topics: [space]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [protector, animals_nature, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У Джона Томаса есть домашний любимец: восемь ног, размер с грузовик, голос маленькой девочки и привычка закусывать железом. Ламмокса привёз из космоса ещё прадед. Однажды зверь выходит попробовать соседские розы и нечаянно устраивает в городе разгром. Полиция требует его уничтожить, мама мечтает сбыть с рук, а защищать в суде берётся бойкая подруга Бетти. Тем временем к Земле подходит чужой корабль, и у дипломатов начинается очень трудная неделя.
-  problems:
+  retellings:
     comic_trouble: >-
       Сначала розы, потом суд, а там и межзвёздный скандал. Судьбу Ламмокса решают все кому не лень, не догадываясь, что сам он видит происходящее совсем иначе.
     parents_conflict: >-
@@ -731,15 +635,12 @@
   genre: realism
   age: [13, 17]
   length: short
-  heroes: [outsider, adventurer]
-  situations: [animals_nature, big_passion]
-  endings: [endures]
-  topics: [sea]
-  content_notes: [гибель животных]
+  main_themes: [survival]
+  tags: [outsider, adventurer, animals_nature, big_passion, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Восемьдесят четыре дня старый рыбак возвращается без улова, а на восемьдесят пятый ему попадается рыба длиннее его лодки. Она не всплывает и не сдаётся, а тянет Сантьяго всё дальше от кубинского берега. У него бутылка воды, изрезанные бечевой ладони и никакой помощи: мальчику, который раньше ходил с ним в море, родители велели найти хозяина поудачливее. Поединок идёт уже третий день, а ведь предстоит и обратный путь.
-  problems:
+  retellings:
     survival: >-
       Сантьяго не тратит сил на мысли о том, чего не взял с собой. Пропал гарпун — есть нож, сломался нож — осталась дубинка, и борьба продолжается.
     loneliness: >-
@@ -753,15 +654,12 @@
   genre: memoir
   age: [11, 17]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [journey, animals_nature]
-  endings: [stands_ground, finds_path]
-  topics: [sea, science]
-  content_notes: []
+  main_themes: [peer_pressure]
+  tags: [adventurer, thinker, journey, animals_nature, sea]
   confirmed_by: https://beta.livelib.ru/work/1002272938/reviews-puteshestvie-na-kontiki-tur-hejerdal
   annotation: >-
     Учёные сказали Хейердалу, что переплыть Тихий океан на плоту невозможно, — тогда он построил плот. Девять бальсовых брёвен, связанных верёвками без единого гвоздя, бамбуковая хижина, шестеро мужчин и попугай: так, по его догадке, могли добраться до Полинезии древние жители Перу. Знатоки уверяют, что всё развалится через две недели. На завтрак сами падают летучие рыбы, под плотом проходит китовая акула, а повернуть назад нельзя.
-  problems:
+  retellings:
     peer_pressure: >-
       Рукопись Хейердала не хотят даже читать: всем и так известно, что он неправ. Вместо обиды он придумывает, как проверить спорное место на деле.
     survival: >-
@@ -775,16 +673,13 @@
   genre: realism
   age: [14, 17]
   length: short
-  heroes: [quiet_observer, rebel]
-  situations: [past_era, school_life]
-  endings: [finds_path, stands_ground]
-  topics: [art_music, books_writing]
-  content_notes: [принуждение к браку, побои в семье]
+  main_themes: [vocation]
+  tags: [quiet_observer, rebel, past_era, school_life, books_writing]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     Прилежная Лёленька зубрит в саду уроки к экзаменам, когда сосед через плетень насмешливо спрашивает, не скучно ли ей учиться. Веретицын сослан в глухой город, несчастливо влюблён и язвит просто от тоски. Но девочка принимает его слова всерьёз. Понемногу она замечает, как пуста пансионская наука и как тесно дома, где маменька уже присматривает ей жениха. Спустя годы эти двое случайно встретятся в Эрмитаже, и им будет о чём поспорить.
-  problems:
+  retellings:
     vocation: >-
       Сосед бросал свои вопросы от скуки, а Лёленька стала искать на них ответы. Толчок может прийти от кого угодно, но жизнь из него строишь собственным трудом.
     parents_conflict: >-
@@ -798,15 +693,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [outsider, dreamer]
-  situations: [school_life]
-  endings: [finds_friends, accepts_self]
-  topics: []
-  content_notes: [травля из-за веса, домогательство]
+  main_themes: [bullying]
+  tags: [outsider, dreamer, school_life]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/14443-shtefani-khjofler-tanets-glubokovodnoj-meduzy
   annotation: >-
     Первая красавица класса приглашает на танец толстяка, над которым издеваются все, — и сама не вполне понимает зачем. Нико привык доставать рюкзак с дерева и придумывать про себя невероятные изобретения. Зера привыкла быть среди тех, кто смеётся или молчит. Но в школьной поездке именно Нико вступается за неё, когда больше некому. Они рассказывают по очереди, каждый своим голосом, чего стоит один шаг через невидимую границу в классе.
-  problems:
+  retellings:
     bullying: >-
       Нико выглядит невозмутимым, но это не значит, что ему не больно, и вес никому не даёт права его унижать. Многое меняется, когда хотя бы один человек открыто встаёт рядом.
     peer_pressure: >-
@@ -821,15 +713,12 @@
   genre: historical
   age: [15, 17]
   length: long
-  heroes: [dreamer, outsider]
-  situations: [new_school_moving, animals_nature]
-  endings: [finds_home, learns_truth]
-  topics: []
-  content_notes: [жестокость отца, расизм, самоубийство, гибель матери]
+  main_themes: [family_secret]
+  tags: [dreamer, outsider, new_school_moving, animals_nature]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Четырнадцатилетняя Лили бежит из дома, прихватив мамину картинку с чёрной Мадонной и собственную няню, которую вызволила из-под стражи. Южная Каролина, 1964 год: чернокожую женщину здесь могут избить за желание голосовать. Надпись на обороте картинки приводит беглянок в ярко-розовый дом трёх сестёр, которые держат пасеку. Лили учится обращаться с пчёлами и всё откладывает главный вопрос — о матери, в гибели которой она винит себя с четырёх лет.
-  problems:
+  retellings:
     family_secret: >-
       Лили искала безупречную маму, а узнавать приходится живую, со слабостями и ошибками. Правда сперва жалит, и всё же с ней можно жить, в отличие от догадок.
     guilt_conscience: >-
@@ -845,15 +734,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [quiet_observer]
-  situations: [family_home, school_life]
-  endings: [lets_go, finds_friends]
-  topics: [art_music]
-  content_notes: [потеря матери]
+  main_themes: [grief]
+  tags: [quiet_observer, family_home, school_life]
   confirmed_by: https://www.svetlovka.ru/books/reviews/podrostkam-nikto-ne-spit-katariny-kieri/
   annotation: >-
     В город пришла весна, а Элиас опускает жалюзи: в шестнадцать лет ему ни до кого нет дела. Они с отцом сменили квартиру, но перевезли с собой и горе, и привычку о нём не говорить. Откровенен Элиас только с мамой, которая пропала три года назад, — в письмах без адреса. Отсидеться, однако, не выходит. Девочке из квартиры напротив что-то от него нужно, учитель некстати заводит речь о саксофоне, а у соседки звучит оперная ария, которой так и тянет подпевать.
-  problems:
+  retellings:
     grief: >-
       Элиас и отец три года молчат об одном и том же, каждый сам по себе. Снова взять саксофон не значит забыть маму: с музыки может начаться разговор о ней.
     loneliness: >-
@@ -867,15 +753,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [investigation]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Богатый чудак обещал наследство бедным родным и друзьям, но после его смерти всё должно достаться заносчивому семейству, которое его не любило. Нэнси Дрю, дочь адвоката, уверена: было второе завещание, и старик его спрятал. Она садится за руль и объезжает одного обойдённого наследника за другим, пока в разговоре не всплывают старинные часы. Чтобы до них добраться, придётся столкнуться с шайкой грабителей. С этого дела начинается её карьера сыщицы.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Главную подсказку Нэнси получает там, куда зашла помочь и терпеливо выслушать. Люди, которых никто не принимает всерьёз, часто помнят именно то, что нужно.
 
@@ -887,15 +770,12 @@
   genre: horror
   age: [14, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [on_their_own, animals_nature]
-  endings: [endures, grows_brave]
-  topics: [sport]
-  content_notes: [страшные сцены, развод родителей, грубая лексика]
+  main_themes: [survival]
+  tags: [dreamer, on_their_own, animals_nature]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девятилетняя Триша рассуждает разумно: надо идти вдоль ручья, и он выведет к людям. Так она уходит всё дальше от тропы, где отстала от ссорящихся мамы и брата, и от мест, где её ищут. Еда кончается, впереди болота, в плеере садятся батарейки, а с ними пропадёт и последний человеческий голос — бейсбольный репортаж. От голода и жара уже не разобрать, что ей мерещится. Любимый игрок, шагающий рядом, — наверняка. А вот тот, кто следит из-за деревьев, — не обязательно.
-  problems:
+  retellings:
     survival: >-
       Ягоды, ручей и голос комментатора в наушниках — из этого Триша каждый день собирает силы на следующий. Воображаемый спутник помогает вполне по-настоящему.
     fear_courage: >-
@@ -911,15 +791,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker]
-  situations: [school_life, family_home]
-  endings: [laughs_it_off, makes_peace]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, school_life, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Грег Хеффли ведёт записи с единственной целью: когда он станет богатым и знаменитым, будет что выдать журналистам. А пока он застрял в средней школе, где у каждого своё место в рейтинге популярности, а на площадке лежит заплесневелый кусок сыра, к которому нельзя прикасаться. Дома — вредный старший брат и избалованный младший. Грег изобретает способ за способом прославиться, и расплачивается за них обычно его простодушный друг Роули. Половина шуток тут нарисована.
-  problems:
+  retellings:
     comic_trouble: >-
       Каждый хитрый план Грега требует втрое больше сил, чем честный путь, и кончается конфузом. Зато записанный и нарисованный провал превращается в отличную историю.
     friendship: >-
@@ -933,15 +810,12 @@
   genre: romance
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer]
-  situations: [family_home]
-  endings: [grows_brave, opens_heart]
-  topics: [internet]
-  content_notes: [тревожное расстройство, последствия травли]
+  main_themes: [illness_disability]
+  tags: [quiet_observer, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мама стоит у окна с компьютером сына и грозится сбросить его вниз — а лечится в этой семье почему-то четырнадцатилетняя Одри. По заданию врача она снимает домашний бедлам на камеру: через объектив смотреть на людей не так страшно. Что именно сделали с ней одноклассницы, Одри рассказывать не обязана, но с тех пор она прячется за тёмными очками и убегает от гостей. Один гость, Линус, не обижается. Раз нельзя разговаривать, он готов переписываться.
-  problems:
+  retellings:
     illness_disability: >-
       Одри хочет выздороветь разом и к сроку, а получается зигзагом. Плохой день не отменяет пройденного, и бросать лечение ради красивого рывка не стоит.
     fear_courage: >-
@@ -957,15 +831,12 @@
   genre: adventure
   age: [11, 15]
   length: medium
-  heroes: [rebel]
-  situations: [journey, big_passion]
-  endings: [grows_wiser, finds_friends]
-  topics: [sea]
-  content_notes: [гибель рыбаков]
+  main_themes: [self_acceptance]
+  tags: [rebel, journey, big_passion, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Избалованного сына миллионера смывает с палубы лайнера, а шкипер подобравшей его шхуны не верит ни слову про папины деньги. Поворачивать к берегу он не собирается: рыбаки вернутся осенью, когда трюм будет полон трески. А пока пятнадцатилетнему наследнику предлагают место юнги и десять с половиной долларов в месяц. Придётся учить названия снастей, грести в тумане и до ночи разделывать улов бок о бок со шкиперским сыном Дэном.
-  problems:
+  retellings:
     self_acceptance: >-
       На шхуне фамилия и карманные деньги не стоят ничего, и мальчишке приходится выяснять, что он такое без них. Первым заработком он гордится больше, чем всеми отцовскими вагонами.
     friendship: >-
@@ -979,15 +850,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [thinker, dreamer]
-  situations: [school_life, family_home]
-  endings: [grows_wiser, finds_friends]
-  topics: [science, books_writing]
-  content_notes: [гибель родителя, пощёчина, убийство]
+  main_themes: [divorce]
+  tags: [thinker, dreamer, school_life, family_home, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетняя Оля Алексеева продала подаренный фотоаппарат и не признаётся зачем: её компании нужны деньги на химические опыты. Она живёт в Киеве с мамой и отчимом-журналистом, сочиняет стихи и жалеет, что у человека нет крыльев. В этот год Оля подружится с нелюдимым Колей, увидит родного отца, которого не знает, и столкнётся с настоящим преступлением.
-  problems:
+  retellings:
     divorce: >-
       Родной отец оказывается для Оли незнакомцем, а папой она зовёт отчима. Близость складывается из прожитых вместе дней, разговоров и даже заглаженных обид.
     friendship: >-
@@ -1001,15 +869,12 @@
   genre: science_fiction
   age: [15, 17]
   length: medium
-  heroes: [outsider, thinker]
-  situations: [future_science]
-  endings: [grows_wiser]
-  topics: [science]
-  content_notes: [жестокое обращение с ребёнком, сексуальные сцены, алкоголь, мысли о самоубийстве]
+  main_themes: [illness_disability]
+  tags: [outsider, thinker, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Уборщик из пекарни Чарли Гордон больше всего на свете хочет стать умным и соглашается на операцию, которую испытывали только на животных. Книга состоит из его отчётов: сначала в них ошибка на ошибке, потом появляются запятые, а вскоре Чарли обгоняет своих профессоров. Вместе с умом приходят воспоминания о детстве и понимание, над чем всегда смеялись его приятели. А мышонок Элджернон между тем начинает вести себя странно.
-  problems:
+  retellings:
     illness_disability: >-
       Учёные говорят о Чарли так, будто сами его создали. Он настаивает, что и до операции чувствовал, надеялся и был личностью: достоинство не выдают по результатам теста.
     loneliness: >-
@@ -1025,15 +890,12 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [outsider, adventurer]
-  situations: [future_science, journey]
-  endings: [learns_truth, finds_friends]
-  topics: [space]
-  content_notes: []
+  main_themes: [peer_pressure]
+  tags: [outsider, adventurer, journey, future_science]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Миллиард лет город Диаспар стоит посреди пустыни, и никому из его бессмертных жителей не хочется выглянуть наружу. Здесь есть любые вещи и любые приключения, неотличимые от настоящих, а каждый горожанин уже прожил множество жизней. Только Элвин родился впервые, и только он не боится открытого неба. С помощью городского шута он ищет выход за стены, чтобы узнать, остался ли на Земле кто-то ещё и почему люди отказались от звёзд.
-  problems:
+  retellings:
     peer_pressure: >-
       Элвин портит друзьям игру, потому что вечно хочет выйти за край. Общий страх выглядит мудростью лишь до тех пор, пока кто-нибудь не сходит и не проверит.
     loneliness: >-
@@ -1047,15 +909,12 @@
   genre: science_fiction
   age: [12, 17]
   length: medium
-  heroes: [thinker, protector]
-  situations: [future_science]
-  endings: [endures, saves_others]
-  topics: [space, science]
-  content_notes: []
+  main_themes: [survival]
+  tags: [thinker, protector, future_science]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Прогулочное судно с туристами скользит по лунному морю из тончайшей пыли — и внезапно тонет, не оставив следа. Радио сквозь пыль не проходит, температура в салоне растёт, запас кислорода ограничен. Капитан Пат Харрис старается уберечь пассажиров «Селены» от паники, а наверху инженеры и один невыносимый астроном ищут способ найти их и достать. Стоит решить одну задачу, как Луна подбрасывает следующую.
-  problems:
+  retellings:
     survival: >-
       Наверху считают и бурят, а внизу читают вслух и мастерят игральные карты, и одно не менее важно, чем другое. Дождаться помощи, не потеряв головы, — тоже работа.
 
@@ -1067,15 +926,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer]
-  situations: [investigation, school_life]
-  endings: [learns_truth, grows_brave]
-  topics: []
-  content_notes: [потеря сестры, жестокость взрослых]
+  main_themes: [siblings]
+  tags: [quiet_observer, investigation, school_life]
   confirmed_by: https://chitay-knigi.com/38674-dnevnik-propavshei-sestry-sofi-kleverli.html
   annotation: >-
     По всему пансиону Руквуд спрятаны страницы дневника, и предназначены они одной-единственной читательнице. Айви ищет их тайком: это всё, что осталось ей от сестры-близнеца. Искать приходится под чужим именем — грозная мисс Фокс заставила её выдавать себя за Скарлет, словно с той ничего не случилось. Тихоне достались слава задиры и чужие враги, а довериться можно разве что соседке Ариадне. С каждым листком яснее, что школе есть что скрывать.
-  problems:
+  retellings:
     siblings: >-
       Айви всегда считала себя бледной копией сестры. Из дневника она узнаёт, что бесстрашная Скарлет в самую трудную минуту рассчитывала именно на неё.
     unsolved_mystery: >-
@@ -1089,15 +945,12 @@
   genre: humour
   age: [14, 17]
   length: short
-  heroes: [joker, thinker]
-  situations: [summer_holidays, school_life]
-  endings: [grows_wiser]
-  topics: [books_writing, internet, teacher]
-  content_notes: [грубоватый сленг, шутки о сексе]
+  main_themes: [self_acceptance]
+  tags: [joker, thinker, summer_holidays, school_life, books_writing]
   confirmed_by: https://www.babyblog.ru/community/kids_books/post/3277993
   annotation: >-
     Герои русской классики ещё не слышали о себе такого, что пишет о них Захар Табашников. Школьный список на лето он одолевает книга за книгой и о каждой отчитывается в соцсети — теми словами, какими обсуждал бы знакомых. Учительница, которая его на это подбила, получает больше, чем рассчитывала: под постами разгораются споры. Захар уверен, что просто пересказывает чужие сюжеты, и не замечает, как много успевает выболтать о себе самом.
-  problems:
+  retellings:
     self_acceptance: >-
       Захар не умеет говорить о книгах как положено и говорит как думает. Оказывается, собственными словами он способен на мысли, которых от него не ждал никто, включая его самого.
 
@@ -1109,15 +962,12 @@
   genre: fantasy
   age: [11, 15]
   length: long
-  heroes: [thinker]
-  situations: [magic_nearby]
-  endings: [grows_wiser]
-  topics: [myths, science]
-  content_notes: [похищение, болезнь матери, сражения]
+  main_themes: [temptation]
+  tags: [thinker, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двенадцатилетний ирландский гений решает поправить семейные дела: похитить эльфа и потребовать выкуп золотом. Отец Артемиса пропал без вести, мать не выходит из спальни, так что остановить его некому. Он расшифровал тайную книгу волшебного народца и просчитал всё, кроме характера пленницы — капитана подземной полиции Элфи Малой. Вскоре поместье окружает спецназ с техникой, которая людям и не снилась.
-  problems:
+  retellings:
     temptation: >-
       Артемис умеет получить всё, что задумал, и потому особенно важно, чего он захочет. Рядом с горой золота обнаруживается вещь, которая нужна ему сильнее.
     guilt_conscience: >-
@@ -1131,15 +981,12 @@
   genre: fantasy
   age: [11, 13]
   length: long
-  heroes: [dreamer, joker]
-  situations: [magic_world, journey]
-  endings: [learns_truth, finds_home]
-  topics: [myths, grandparents]
-  content_notes: [смерть отца]
+  main_themes: [grief]
+  tags: [dreamer, joker, journey, magic_world, grandparents]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Близнецы Алекс и Коннер проваливаются в бабушкину книгу сказок и узнают, что было после слов «долго и счастливо». Знакомые с детства герои успели повзрослеть, поделить землю на королевства и нажить новые неприятности. Отличница Алекс в восторге, её брат хочет домой, к маме, которая после гибели отца тянет семью одна. Вернуться поможет заклинание, для которого надо собрать знаменитые сказочные вещи. Но за ними уже охотится сбежавшая из темницы Злая Королева.
-  problems:
+  retellings:
     grief: >-
       На любую беду у папы находилась сказка, и без него близнецам не к кому идти. В дороге они обнаруживают, как много от него осталось в историях, которые он рассказывал.
     siblings: >-
@@ -1153,15 +1000,12 @@
   genre: dystopia
   age: [14, 17]
   length: long
-  heroes: [protector, rebel]
-  situations: [future_science, hard_times]
-  endings: [endures, stands_ground]
-  topics: []
-  content_notes: [гибель подростков, жестокие сцены, голод, алкоголизм, угроза самоубийства]
+  main_themes: [injustice_repression]
+  tags: [protector, rebel, hard_times, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Жребий падает на двенадцатилетнюю сестру, и Китнисс вызывается вместо неё на телешоу, где из двадцати четырёх участников выживает один. Так Капитолий ежегодно напоминает нищим дистриктам, кто в стране хозяин. Китнисс с детства кормит семью охотой, но на арене мало метко стрелять: надо ещё нравиться зрителям. Вместе с ней едет сын пекаря Пит, который когда-то спас её от голода, а теперь должен стать её противником.
-  problems:
+  retellings:
     injustice_repression: >-
       Капитолию нужно, чтобы дети видели друг в друге только добычу. Поэтому цветы, принесённые сопернице, пугают его сильнее любой стрелы.
     survival: >-
@@ -1177,15 +1021,12 @@
   genre: detective
   age: [13, 17]
   length: long
-  heroes: [thinker]
-  situations: [investigation, past_era]
-  endings: [learns_truth, makes_peace]
-  topics: []
-  content_notes: [самоубийство, убийство, опиум как лекарство]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На восемнадцатилетие Рэчел получает огромный жёлтый алмаз, похищенный когда-то в Индии, и в ту же ночь камень исчезает из её шкафчика. Возле усадьбы видели трёх индийских фокусников, у одной из служанок тёмное прошлое, а сама именинница почему-то отказывается помогать следствию. За дело берётся сыщик Кафф, знаток роз. Рассказывают по очереди сами свидетели — дворецкий, набожная родственница, стряпчий, — и каждый видел только свой кусочек правды.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Смазанное пятнышко на свежевыкрашенной двери для Каффа важнее всех обысков. А целая картина складывается лишь тогда, когда выслушан каждый, включая тех, кого принято сторониться.
     first_love: >-
@@ -1199,15 +1040,12 @@
   genre: historical
   age: [11, 14]
   length: short
-  heroes: [quiet_observer, outsider]
-  situations: [hard_times, new_school_moving]
-  endings: [endures]
-  topics: []
-  content_notes: [депортация, голод, смерть]
+  main_themes: [prejudice]
+  tags: [quiet_observer, outsider, hard_times, new_school_moving]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Маленькая Марийхе говорит дома по-немецки, и в сорок первом году этого достаточно, чтобы её семью сочли опасной. Вместе с другими российскими немцами их увозят в Сибирь. Папы рядом нет, еды почти нет, а новым соседям ещё надо поверить, что эти немцы — не фашисты. Объяснить ребёнку, за что всё это, не смог бы никто. Марийхе с сёстрами привыкает к чужой земле и запоминает всё подряд: и обиды, и доброту, и Рождество с горьким запахом полыни.
-  problems:
+  retellings:
     prejudice: >-
       Марийхе не выбирала язык, на котором ей пели колыбельные, и ни в чём не виновата. В памяти у неё остаются и те, кто помогал, не разбирая, какого она народа.
     injustice_repression: >-
@@ -1223,15 +1061,12 @@
   genre: historical
   age: [14, 17]
   length: short
-  heroes: [protector]
-  situations: [hard_times]
-  endings: [stands_ground, endures]
-  topics: []
-  content_notes: [война, гибель людей, алкоголь]
+  main_themes: [guilt_conscience]
+  tags: [protector, hard_times]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
     Рядовой Сашка сам взял в плен немца и пообещал, что того не тронут, а комбат приказывает пленного расстрелять. Под Ржевом голодно, от роты осталась горстка, у командира своё страшное горе. Ослушаться нельзя, выполнить невозможно. Это лишь одно из испытаний, через которые пройдёт деревенский парень: дальше будут ранение, встреча с Зиной и долгая пешая дорога в тыл.
-  problems:
+  retellings:
     guilt_conscience: >-
       Приказ снимает с Сашки ответственность только на бумаге. Он дал слово безоружному и тянет время, потому что иначе перестанет быть собой.
     war: >-
@@ -1245,15 +1080,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [on_their_own, investigation]
-  endings: [learns_truth, grows_wiser]
-  topics: [art_music]
-  content_notes: [побег из дома]
+  main_themes: [self_acceptance]
+  tags: [thinker, adventurer, on_their_own, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда музей Метрополитен закрывается, двое посетителей остаются: они моются в фонтане и ложатся спать в старинную кровать с экспозиции. Это Эмма, которую дома, по её мнению, не ценят, и её брат Джимми, казначей побега. Днём они пристраиваются к экскурсиям и спорят из-за каждого цента. Приключение удалось, но Эмма чувствует, что осталась прежней. Вот если бы доказать, что мраморного ангела из музейного зала изваял сам Микеланджело, можно было бы и домой.
-  problems:
+  retellings:
     self_acceptance: >-
       Эмме надоело быть просто послушной отличницей, она хочет вернуться другой. Для этого, оказывается, не нужны зрители: довольно знать что-то важное, что принадлежит одной тебе.
     unsolved_mystery: >-
@@ -1268,15 +1100,12 @@
   genre: fairy_tale
   age: [11, 14]
   length: medium
-  heroes: [joker, rebel]
-  situations: [magic_nearby, journey]
-  endings: [grows_wiser]
-  topics: [grandparents]
-  content_notes: [смерть близкого]
+  main_themes: [temptation]
+  tags: [joker, rebel, journey, magic_nearby, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Дома вместо Кайтуся живёт наколдованный двойник, а сам он странствует по свету и даже снимается в Голливуде. Только вот знаменитость стерегут, как пленника, и счастья от славы немного. Учителей магии у этого варшавского школьника не было: колдовать он выучился сам, из упрямства, и родной город от его шуток ходил ходуном. Кайтусю по силам выстроить дворец посреди Вислы, а управлять собой он пока не умеет.
-  problems:
+  retellings:
     temptation: >-
       Прихоти Кайтуся сбываются раньше, чем он успевает подумать о последствиях, и радости от этого всё меньше. Самое трудное волшебство — справиться с собственными желаниями.
     guilt_conscience: >-
@@ -1290,15 +1119,12 @@
   genre: fairy_tale
   age: [11, 14]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [hard_times]
-  endings: [grows_wiser, endures]
-  topics: []
-  content_notes: [смерть родителей, война, расовые стереотипы]
+  main_themes: [early_responsibility]
+  tags: [dreamer, rebel, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Матиуш становится королём раньше, чем выучивается как следует писать. Министры рассчитывают править за него, но мальчик тайком сбегает на войну простым солдатом, а вернувшись, берётся за реформы: детям — шоколад, лето за городом и собственный парламент. Дети получают власть, взрослых отправляют за парты. Матиуш искренне хочет всем счастья и не замечает, как ловко пользуются его указами враги. Сказка, которая говорит с читателем без скидок.
-  problems:
+  retellings:
     early_responsibility: >-
       Матиуш работает до ночи и всё равно ошибается, потому что доброго сердца для управления мало. Корчак не упрекает его: такая ноша тяжела, и ребёнку нужны честные советчики.
     loneliness: >-
@@ -1312,15 +1138,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [school_life]
-  endings: [grows_wiser, finds_friends]
-  topics: [sport, art_music]
-  content_notes: [травля, травма головы]
+  main_themes: [guilt_conscience]
+  tags: [adventurer, protector, school_life]
   confirmed_by: https://rulit.me/books/restart-litres-read-592072-1.html
   annotation: >-
     Чейз Эмброз собирает сведения об одном мерзком типе, которого боялась вся школа, и этот тип — он сам. После падения с крыши он не помнит своей прежней жизни. Нынешнему Чейзу нравится снимать ролики с ребятами из видеоклуба и слушать ворчливого старика-ветерана. Прежний, звезда футбольной команды, таких ребят травил, и они ничего не забыли. Всё помнят и двое его старых приятелей, с которыми у него осталась общая тайна, — знать бы ещё какая.
-  problems:
+  retellings:
     guilt_conscience: >-
       Чейз своих подлостей не помнит, зато их помнят другие. Начать заново получается, только если признать прошлое своим и исправить то, что ещё можно.
     bullying: >-
@@ -1336,15 +1159,12 @@
   genre: historical
   age: [11, 14]
   length: medium
-  heroes: [protector, dreamer]
-  situations: [past_era, magic_nearby]
-  endings: [learns_truth, finds_friends]
-  topics: [sea]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [protector, dreamer, past_era, magic_nearby, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Там, где севастопольцы Евграф и Тася видят обломки стен над морем, когда-то была улица, и по ней спешил на тренировку их ровесник. Он жил в греческом Херсонесе, дорожил друзьями и готовился стать гражданином своего города. А ещё умел видеть то, что скрыто от других. Повесть переходит из древности в наши дни и обратно, и постепенно становится ясно, что у двух мальчиков есть общее дело, которому больше двух тысяч лет.
-  problems:
+  retellings:
     unsolved_mystery: >-
       По древним руинам можно пройти много раз и ничего не понять. Прошлое начинает отвечать Евграфу, когда за камнями он различает живых ровесников.
 
@@ -1356,16 +1176,13 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [outsider]
-  situations: [new_school_moving, journey]
-  endings: [finds_home, endures]
-  topics: [emigration]
-  content_notes: [самоубийство, драки, национальные стереотипы]
+  main_themes: [loneliness]
+  tags: [outsider, new_school_moving, journey]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Крестьянин Матвей заблудился в Нью-Йорке: он не говорит по-английски и не может даже спросить дорогу. Из волынских Лозищей он плыл за океан искать землю и какую-то особенную свободу, а нашёл грохот поездов над головой. Его приятель Дыма мигом переоделся и приспособился, Матвей же бродит по улицам в своей свитке, огромный и немой. Даже его поклон полицейский принимает за нападение, и вот уже газеты кричат о дикаре.
-  problems:
+  retellings:
     loneliness: >-
       Без языка умный взрослый человек делается беспомощнее ребёнка, хотя внутри он прежний. Участливое слово земляка после стольких мытарств возвращает Матвею самого себя.
     prejudice: >-
@@ -1379,16 +1196,13 @@
   genre: realism
   age: [12, 17]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [family_home, big_passion]
-  endings: [finds_path, accepts_self]
-  topics: [art_music, teacher]
-  content_notes: []
+  main_themes: [illness_disability]
+  tags: [dreamer, outsider, family_home, big_passion]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Петрусь родился слепым и узнаёт мир по звукам: по капели, по шагам матери, по дудке, на которой вечерами играет конюх Иохим. В тихой усадьбе мальчика берегут от всякого огорчения, но дядя Максим, искалеченный в боях, предупреждает: лишняя забота не даст ребёнку жить в полную силу. У Петра появляются музыка и верная подруга Эвелина. Но чем старше он становится, тем сильнее тоскует по свету, которого не видел, и тем злее спрашивает, зачем ему такая жизнь.
-  problems:
+  retellings:
     illness_disability: >-
       Пока Пётр вслушивается только в свою беду, она заполняет весь мир. Слепота никуда не денется, но рядом с чужими судьбами он узнаёт, как много сам способен дать.
     self_acceptance: >-
@@ -1404,16 +1218,13 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [protector, outsider]
-  situations: [past_era, family_home]
-  endings: [makes_peace, finds_friends]
-  topics: []
-  content_notes: [смерть матери, смерть ребёнка, нищета, пьянство]
+  main_themes: [poverty]
+  tags: [protector, outsider, past_era, family_home]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Сын судьи Вася забирается в заброшенную часовню и обнаруживает, что под ней, в подземелье, живут дети. После маминой смерти отец его почти не замечает, и Валек с маленькой Марусей становятся самыми близкими ему людьми. Он носит им яблоки из своего сада и узнаёт вещи, о которых дома не говорят: булку можно украсть от голода, а серый камень высасывает из человека жизнь. Осенью Маруся перестаёт вставать, и Вася решается на поступок, за который придётся отвечать.
-  problems:
+  retellings:
     poverty: >-
       Вася твёрдо знал, что воровать нехорошо, пока не увидел голодную Марусю. Правило остаётся, но судить человека, не спросив, ел ли он сегодня, уже не получается.
     parents_conflict: >-
@@ -1429,15 +1240,12 @@
   genre: humour
   age: [11, 12]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [journey, big_passion]
-  endings: [finds_path, finds_friends]
-  topics: [sea]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [dreamer, adventurer, journey, big_passion, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Алёша Солнышкин приезжает из Сибири к океану, чтобы стать моряком, хотя для этого он ещё слишком юн. Старый инспектор по прозвищу Робинзон помогает ему попасть на пароход «Даёшь!». Тут есть радист Перчиков, лучший в мире друг, но есть и капитан Плавали-Знаем, самодур, каких не видели моря. Впереди штормы, киты, необитаемый остров и очень много палубы, которую надо драить.
-  problems:
+  retellings:
     comic_trouble: >-
       На пароходе всё идёт кувырком, особенно когда командует тот, кто всё знает заранее. Солнышкина выручают друзья и весёлое упрямство.
     vocation: >-
@@ -1451,15 +1259,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [outsider]
-  situations: [new_school_moving, school_life]
-  endings: [accepts_self, grows_wiser]
-  topics: []
-  content_notes: [бойкот]
+  main_themes: [bullying]
+  tags: [outsider, new_school_moving, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Целый класс делает вид, что тебя не существует, а тебе каждое утро надо туда идти. Мира, по документам Доремира, оказалась под бойкотом, толком не успев разобраться, кто в новой школе с кем и против кого. Отсидеться негде: во дворе и в сети свои законы, и их тоже никто заранее не объясняет. Вдобавок именно сейчас её угораздило влюбиться. Выручает привычка посмеиваться над собой: пока Мира способна рассказывать о своих бедах, последнее слово остаётся за ней.
-  problems:
+  retellings:
     bullying: >-
       Бойкот устроен так, чтобы человек поверил, будто с ним что-то не то. Мира его не заслужила, а опереться в такое время стоит на тех, чьё отношение не зависит от настроения класса.
     self_acceptance: >-
@@ -1472,15 +1277,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [rebel]
-  situations: [family_home, new_school_moving]
-  endings: [grows_wiser]
-  topics: [emigration]
-  content_notes: []
+  main_themes: [betrayal]
+  tags: [rebel, family_home, new_school_moving]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Для родителей Россия — новая жизнь, а для Тани — чужая страна: её дом здесь, в Казахстане. Только в пятнадцать лет твой голос на семейном совете весит немного, и остаётся язвить, благо это она умеет. Слово «предатели» у неё наготове для всех. Но до отъезда Тане ещё предстоит пожить в маленьком посёлке, посмотреть, как всё устроено в других семьях, и не вовремя влюбиться. После этого делить людей на верных и неверных станет куда труднее.
-  problems:
+  retellings:
     betrayal: >-
       В обиде легко записать в предатели всех: кто уезжает, кто остаётся, кто решил за тебя. В посёлке Таня учится отличать настоящую измену от чужой слабости и трудного выбора.
     parents_conflict: >-
@@ -1494,15 +1296,12 @@
   genre: humour
   age: [11, 14]
   length: medium
-  heroes: [joker, adventurer]
-  situations: [journey, future_science]
-  endings: [grows_wiser, saves_others]
-  topics: [space, internet]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, journey, future_science]
   confirmed_by: https://readnow.me/chi/prosto-kosmos-boys?p=26
   annotation: >-
     Ракета сбилась с курса, на борту четверо детей и всего один взрослый — да и тому двенадцать лет. Просто он очень высокий и уже со щетиной. Чтобы попасть на небывалый аттракцион, он уговорил одноклассницу сыграть его дочку и всерьёз изучил, как ведут себя отцы: что слушают, о чём говорят. Теперь этих знаний и опыта онлайн-игр должно хватить, чтобы вернуть всех на Землю. Его собственный папа тем временем думает, что сын уехал со школой на природу.
-  problems:
+  retellings:
     comic_trouble: >-
       Если не поправлять людей, которые принимают тебя за взрослого, можно залететь очень далеко. Безобидное враньё набирает высоту быстрее ракеты.
     early_responsibility: >-
@@ -1516,15 +1315,12 @@
   genre: fantasy
   age: [11, 12]
   length: medium
-  heroes: [outsider, thinker]
-  situations: [magic_world, animals_nature]
-  endings: [saves_others, accepts_self]
-  topics: [sea]
-  content_notes: [насмешки сверстников]
+  main_themes: [self_acceptance]
+  tags: [outsider, thinker, animals_nature, magic_world, sea]
   confirmed_by: https://beta.livelib.ru/review/995195-kak-priruchit-drakona-kressida-kouell
   annotation: >-
     Главный учебник викингов по воспитанию драконов состоит из одного совета: орать погромче. Иккинг, сын вождя, орать не умеет, и дракон ему достался соответствующий — крошечный, беззубый и чудовищно наглый. Если не выдрессировать его к празднику, мальчика выгонят из племени. Иккинг пробует запрещённый способ: разговаривать с питомцем по-драконьи. А тем временем море выносит на берег зверя размером с гору, на которого кричать бесполезно.
-  problems:
+  retellings:
     self_acceptance: >-
       Из Иккинга никак не выходит нормальный громогласный викинг. И очень кстати: однажды племени понадобится тот, кто умеет слушать и думать.
     parents_conflict: >-
@@ -1538,15 +1334,12 @@
   genre: adventure
   age: [11, 13]
   length: medium
-  heroes: [rebel, dreamer]
-  situations: [animals_nature, journey]
-  endings: [stands_ground, finds_friends]
-  topics: []
-  content_notes: []
+  main_themes: [injustice_repression]
+  tags: [rebel, dreamer, animals_nature, journey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Молодой песец по имени Наполеон Третий сбегает со зверофермы и держит курс точно на Северный полюс. Мех у него бесценный, поэтому в погоню пускаются всерьёз. По дороге беглецу попадаются мотоциклист, дворняжки и деревня Ковылкино, где за него вступаются школьники и один несгибаемый дошкольник Серпокрылов. Им и предстоит решать, что честнее: вернуть зверя в клетку или отпустить.
-  problems:
+  retellings:
     injustice_repression: >-
       В клетке кормят по часам, и всё же нос Наполеона повёрнут на север. Тому, кто рвётся на волю, бесполезно объяснять, как ему хорошо живётся.
     guilt_conscience: >-
@@ -1560,15 +1353,12 @@
   genre: detective
   age: [11, 13]
   length: short
-  heroes: [joker, adventurer]
-  situations: [investigation]
-  endings: [laughs_it_off, learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, investigation]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Вася Куролесов купил на рынке двух поросят, а дома вытряхнул из мешка рыжего пса. Стерпеть такое невозможно, и он возвращается в город Карманов искать мошенника с чёрными усами. Для начала в милицию забирают самого Васю. Дальше будут погоня, засада, пчёлы, невозмутимый капитан Болдырев и пёс Матрос, который оказался куда полезнее поросят, хотя об этом его никто не просил.
-  problems:
+  retellings:
     comic_trouble: >-
       Остаться в дураках может каждый, кто верит людям. Вася выносит из своего конфуза верную собаку и лучшее приключение в жизни.
     unsolved_mystery: >-
@@ -1582,15 +1372,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [quiet_observer, dreamer]
-  situations: [magic_world, school_life]
-  endings: [finds_friends]
-  topics: [myths]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, dreamer, school_life, magic_world]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Вместо общежития — избушка на курьих ножках, вместо классов — лес и река: так учатся колдовать в Заречье. Полина и Маргарита выросли среди обычных людей и не знают того, что здесь известно любому ребёнку. У каждой обнаруживается своя стихия, и с ней ещё надо поладить. Дни идут неспешно, за травами, обрядами и новыми знакомствами, и не думать о Севе, сыне целителя, получается не у всех. А где-то рядом всё время маячит тайна Ярилиной рукописи.
-  problems:
+  retellings:
     self_acceptance: >-
       Среди наследников древних родов легко решить, что ты здесь по ошибке. Но стихия у каждого своя, и осваивать её Полине и Маргарите приходится в собственном темпе.
     unsolved_mystery: >-
@@ -1604,15 +1391,12 @@
   genre: historical
   age: [12, 16]
   length: medium
-  heroes: [quiet_observer]
-  situations: [hard_times, family_home]
-  endings: [endures, grows_wiser]
-  topics: []
-  content_notes: [репрессии, война, смерть близких]
+  main_themes: [injustice_repression]
+  tags: [quiet_observer, hard_times, family_home]
   confirmed_by: https://echofm.online/archive/books/74760
   annotation: >-
     Витька — это девочка, Вика, и расти ей выпало в семье, за которой в любой день могут прийти. На дворе тридцатые годы: арест, ссылка, очередной чужой угол входят в её жизнь вместе с первыми книжками. Потом начнётся война и придётся привыкать к эвакуации. А Витьке всё это время надо ещё и просто взрослеть: приглядываться к людям, разбираться в себе, решать, кому верить. Писательница отдала героине собственное детство.
-  problems:
+  retellings:
     injustice_repression: >-
       Государство может разлучить Витьку с родными и согнать семью с места. Но распоряжаться тем, кого она любит и что запомнит, ему не под силу.
     family_secret: >-
@@ -1626,15 +1410,12 @@
   genre: fantasy
   age: [11, 13]
   length: medium
-  heroes: [protector, adventurer]
-  situations: [magic_world]
-  endings: [saves_others, grows_brave]
-  topics: []
-  content_notes: [телесные наказания, угроза казни]
+  main_themes: [great_evil]
+  tags: [protector, adventurer, magic_world]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Женька Ушаков играл с ребятами в рыцарей, а незнакомец принял игру всерьёз и позвал его сражаться с настоящим чудовищем. На невидимом острове Двид сотни лет боятся Ящера: ради общего спокойствия здесь ничего нельзя менять, а детей наказывают за любую провинность. С собой у Женьки деревянный кинжал, подарок друга. Потом появятся огромная синяя птица и ребята, которые не захотели быть послушными.
-  problems:
+  retellings:
     great_evil: >-
       Власть Ящера держится на том, что никто не решается рассмотреть его как следует. Вглядеться в то, чем всех пугают, — уже начало победы.
     fear_courage: >-
@@ -1648,15 +1429,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [protector, rebel]
-  situations: [school_life]
-  endings: [stands_ground, grows_brave]
-  topics: []
-  content_notes: [вымогательство, избиение, травля]
+  main_themes: [injustice_repression]
+  tags: [protector, rebel, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В школе пропал кошелёк, и вором объявляют семиклассника Кирилла Векшина. Доказательств нет, но классной руководительнице и так всё ясно, а каяться в чужой вине он не намерен. Кирилл, который дома лучше всех убаюкивает маленького брата, а летом ходил с друзьями под парусом, сам берётся выяснить правду. След ведёт к дворовой компании, которая обирает слабых и о которой в образцовом классе предпочитают не знать.
-  problems:
+  retellings:
     injustice_repression: >-
       Подозрение ещё не даёт права тебя унижать. Кирилл держится за своё достоинство, и ему очень помогает то, что дома ему верят.
     bullying: >-
@@ -1672,15 +1450,12 @@
   genre: realism
   age: [11, 14]
   length: long
-  heroes: [protector, rebel]
-  situations: [big_passion, school_life]
-  endings: [stands_ground, finds_friends]
-  topics: [sport, teacher]
-  content_notes: [нападение хулиганов]
+  main_themes: [injustice_repression]
+  tags: [protector, rebel, big_passion, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Начальник лагеря прочёл его письмо — и Серёжа Каховский собрал чемодан и один ушёл на станцию. Он вообще не умеет делать вид, будто ничего не случилось. В городе Серёжа находит своих: в отряде «Эспада» фехтуют, снимают кино про мушкетёров и не бросают младших. Но за дверями клуба ждут хулиганы, а ещё вполне приличные взрослые, которым отряд мешает, и против них рапира бесполезна.
-  problems:
+  retellings:
     injustice_repression: >-
       Взрослый тоже бывает неправ, и должность этого не отменяет. Серёжа говорит об этом вслух, даже когда промолчать безопаснее, и рядом находятся люди, готовые встать на его сторону.
     fear_courage: >-
@@ -1694,15 +1469,12 @@
   genre: fantasy
   age: [11, 15]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [magic_nearby, summer_holidays]
-  endings: [finds_friends, grows_brave]
-  topics: []
-  content_notes: [инвалидность, гибель ребёнка]
+  main_themes: [illness_disability]
+  tags: [dreamer, quiet_observer, summer_holidays, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ромка не может ходить и проводит лето на балконе, пока в его жизни не появляется Серёжка — мальчишка, который умеет превращаться в самолёт. Днём они пробираются с коляской по заросшим окраинам, а ночью летают над Безлюдными Пространствами, где сон не отличить от яви. Такого друга у Ромки ещё не было, и тем страшнее ему думать, что Серёжку можно потерять.
-  problems:
+  retellings:
     illness_disability: >-
       Серёжка видит в Ромке товарища по приключениям, а коляску просто берёт и катит туда, где интересно. Рядом с таким человеком мир перестаёт кончаться у перил балкона.
     friendship: >-
@@ -1716,15 +1488,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [dreamer, protector]
-  situations: [new_school_moving, school_life]
-  endings: [finds_friends, finds_home]
-  topics: [sea]
-  content_notes: [насилие в семье, гибель ребёнка]
+  main_themes: [friendship]
+  tags: [dreamer, protector, new_school_moving, school_life, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Славка Семибратов столько раз переезжал, что нигде не успел стать своим, — и вот наконец он в городе, о котором мечтал. Здесь море, паруса, белые лестницы и веснушчатый Тим, лучший друг на свете. Здесь нет человека, от которого они с мамой уехали. Но в земле ещё лежат снаряды давней войны, а мама в любую минуту может передумать и снова достать чемоданы.
-  problems:
+  retellings:
     friendship: >-
       Славка и Тим узнают, что дружить — значит бояться за другого сильнее, чем за себя, и помнить, что твой риск касается вас обоих.
     parents_conflict: >-
@@ -1740,15 +1509,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [family_home, new_school_moving]
-  endings: [stands_ground, grows_brave]
-  topics: [books_writing, grandparents]
-  content_notes: [насилие в семье, смерть близких]
+  main_themes: [parents_conflict]
+  tags: [dreamer, rebel, family_home, new_school_moving, books_writing, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     От деда Журке достались старинные книги и прощальное письмо — и однажды одну из этих книг он видит в магазине. Семья только что переехала, у Юры Журавина появилась подруга Иринка, жизнь складывалась счастливо. Но отец, шофёр, не понимает, как можно дорожить старой бумагой, когда в доме нужны деньги. Их ссора заходит так далеко, что Журка уже не знает, сумеет ли снова назвать его папой.
-  problems:
+  retellings:
     parents_conflict: >-
       Бить и унижать ребёнка не вправе никто, даже родной отец. Журка не притворяется, что всё забыто: доверие возвращается медленно, и заслуживать его приходится взрослому.
     betrayal: >-
@@ -1762,15 +1528,12 @@
   genre: realism
   age: [11, 12]
   length: medium
-  heroes: [thinker, dreamer]
-  situations: [family_home, investigation]
-  endings: [learns_truth, makes_peace]
-  topics: [grandparents, internet]
-  content_notes: [развод родителей]
+  main_themes: [family_secret]
+  tags: [thinker, dreamer, family_home, investigation, grandparents]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/4541/
   annotation: >-
     У каждого человека где-то должен быть дедушка, рассуждает Марк, и если взрослые о нём молчат, значит, искать придётся самому. Бабушка могла бы всё объяснить за минуту, но из неё слова не вытянешь. Зато есть старая фотография, интернет и привычка докапываться до удивительных фактов. Марку, которого дома зовут Морковкиным, сейчас особенно нужен ещё один родной человек: после развода родителей семья стала какой-то слишком маленькой.
-  problems:
+  retellings:
     family_secret: >-
       Взрослые молчат так давно, что сами разучились об этом заговаривать. Детский вопрос Марка и одна старая фотография сдвигают то, что не двигалось десятилетиями.
     divorce: >-
@@ -1784,15 +1547,12 @@
   genre: realism
   age: [12, 15]
   length: short
-  heroes: [outsider, quiet_observer]
-  situations: [new_school_moving, school_life]
-  endings: [grows_wiser, endures]
-  topics: []
-  content_notes: [травля, грубая речь]
+  main_themes: [bullying]
+  tags: [outsider, quiet_observer, new_school_moving, school_life]
   confirmed_by: https://newtonew.com/book/three-quarters-novel
   annotation: >-
     Пока Килька болела, её место среди своих пропало, будто его и не было. А досталось оно недёшево: новенькой в маленьком классе деваться некуда, и ради компании можно проглотить многое, от чего дома стало бы стыдно. Теперь травят её саму. Взрослым в Москве начала девяностых хватает собственных потрясений, и двенадцатилетняя рассказчица пытается сама понять, когда всё пошло не так и что в ней осталось от прежней девочки.
-  problems:
+  retellings:
     bullying: >-
       Килька была своей, а стала мишенью, ничуть не изменившись. Значит, причина травли в порядках класса, и искать выход вместе с близкими вернее, чем искать изъян в себе.
     peer_pressure: >-
@@ -1806,15 +1566,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [family_home, school_life]
-  endings: [grows_wiser]
-  topics: [books_writing, grandparents]
-  content_notes: [смерть близкого]
+  main_themes: [loneliness]
+  tags: [dreamer, outsider, family_home, school_life, books_writing, grandparents]
   confirmed_by: https://echofm.online/archive/books/75210
   annotation: >-
     Если бы мир можно было переустановить, как программу, Жека знал бы, что делать. Пока он устраивает конец света на бумаге — сочиняет роман — и ходит по Москве с видом человека, которому известно, что всё это ненадолго. Дома тревожатся: был ребёнок как ребёнок, а теперь не подступишься. Но у всякой катастрофы есть неудобная сторона: вместе с тем, что бесит, исчезнет и остальное. Особенно некстати думать об этом, когда влюбился.
-  problems:
+  retellings:
     loneliness: >-
       Когда тебя никто не понимает, отменить хочется всю Вселенную. Но стоит Жеке задуматься, кого из неё спасти, и оказывается, что дорогих людей не так уж мало.
     parents_conflict: >-
@@ -1828,15 +1585,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [journey, new_school_moving]
-  endings: [lets_go, learns_truth]
-  topics: [grandparents]
-  content_notes: [смерть близких]
+  main_themes: [grief]
+  tags: [dreamer, quiet_observer, journey, new_school_moving, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Саламанка загадала: если добраться до Айдахо к маминому дню рождения, маму ещё можно будет вернуть домой. Но за рулём дедушка, рядом бабушка, и эти двое охотно сворачивают к достопримечательностям. Говорить о главном тринадцатилетняя Саламанка не может, поэтому всю дорогу говорит о подруге Фиби — великой паникёрше, которая уверена, что её собственную мать похитили. Про чужую семью рассказывать легко и даже смешно. А ехать остаётся всё меньше.
-  problems:
+  retellings:
     grief: >-
       Некоторые вещи нельзя принять с чужих слов: Саламанке нужно самой проехать весь путь. Бабушка с дедушкой не торопят её и не уговаривают, они просто едут рядом.
     divorce: >-
@@ -1850,15 +1604,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [adventurer, dreamer]
-  situations: [journey]
-  endings: [finds_home, grows_brave]
-  topics: [sea, grandparents]
-  content_notes: [гибель близких]
+  main_themes: [orphan_adoption]
+  tags: [adventurer, dreamer, journey, sea, grandparents]
   confirmed_by: https://readnow.me/chi/golosa-okeana-krich?p=41
   annotation: >-
     Софи с детства снится огромная волна, и всё-таки она напросилась в плавание через Атлантику. На паруснике «Странник» тесно и сыро, трое дядей и двое кузенов то и дело ссорятся, а она развлекает их историями из жизни дедушки Бомпи, к которому все и плывут. По её дневнику выходит, что перед нами обычная девочка из дружной семьи. Но дневник ведёт и кузен Коди, и в его записях есть то, о чём Софи не упоминает ни словом.
-  problems:
+  retellings:
     orphan_adoption: >-
       Софи так хочет быть в семье своей, что выучила её предания наизусть. Но прятать ради этого собственное прошлое не требуется: её любят вместе с ним.
     fear_courage: >-
@@ -1872,15 +1623,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker]
-  situations: [investigation, magic_nearby]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [убийство, сиротство]
+  main_themes: [comic_trouble]
+  tags: [joker, investigation, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вокруг Айви Покет плетут заговор, бродят призраки и уже произошло убийство, а она убеждена, что все просто ею очарованы. Эта двенадцатилетняя горничная хамит аристократам, лечит их без спроса и врёт на каждом шагу. Ей доверили тайно доставить из Парижа в Англию необыкновенный алмаз, и она, разумеется, выбалтывает всё любезной попутчице. Рассказывает Айви сама, поэтому догадываться, кто ей друг, а кто враг, читателю придётся без её помощи.
-  problems:
+  retellings:
     comic_trouble: >-
       Айви лечит, советует и утешает так, что пострадавшие долго приходят в себя. Зато и самый тонкий злодейский план не выдерживает встречи с человеком, которого невозможно предсказать.
     orphan_adoption: >-
@@ -1894,15 +1642,12 @@
   genre: detective
   age: [14, 17]
   length: medium
-  heroes: [thinker]
-  situations: [investigation]
-  endings: [learns_truth]
-  topics: [sea]
-  content_notes: [убийства, самоубийство, гибель ребёнка, расистские выражения]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Десять человек собираются на острове, и после первого же ужина голос с пластинки обвиняет каждого в убийстве. Хозяев в доме нет, лодка с берега не приходит, начинается шторм. Потом гости принимаются погибать один за другим — в точности как в детской считалке, что висит в каждой спальне, — а со стола пропадают фарфоровые фигурки. Остров обыскан до последнего камня: посторонних здесь нет, и подозревать остаётся только друг друга.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Всё происходящее на острове кажется невозможным, пока веришь каждому очевидному факту. Напуганные люди перестают проверять, и именно на это рассчитан весь замысел.
     guilt_conscience: >-
@@ -1916,15 +1661,12 @@
   genre: detective
   age: [12, 17]
   length: medium
-  heroes: [adventurer]
-  situations: [investigation]
-  endings: [learns_truth, opens_heart]
-  topics: []
-  content_notes: [убийство, похищение, самоубийство]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У Томми и Таппенс нет ни работы, ни денег, поэтому они решают наняться в авантюристы — к любому, кто заплатит. Таппенс представляется случайным именем — Джейн Финн, — и первый же наниматель приходит в ярость. Так друзья ввязываются в поиски девушки, исчезнувшей с секретными бумагами после гибели «Лузитании». По послевоенному Лондону за теми же бумагами охотится некий мистер Браун, которого не знают в лицо даже многие сообщники.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Таппенс берёт догадкой и нахальством, Томми соображает медленно, зато его трудно сбить с толку. Против невидимого врага два разных ума работают лучше одного блестящего.
     first_love: >-
@@ -1938,15 +1680,12 @@
   genre: detective
   age: [13, 17]
   length: medium
-  heroes: [thinker]
-  situations: [investigation]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [убийство, самоубийство, шантаж]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Богатый хозяин усадьбы получает письмо с именем шантажиста — и в тот же вечер его находят заколотым в кабинете. Письмо исчезло, пасынок убитого скрылся, а домочадцы явно недоговаривают. По счастью, в деревне поселился забавный иностранец, который удалился от дел и выращивает тыквы. Зовут его Эркюль Пуаро. Все нужные факты читателю выдают честно, и всё же почти никто не успевает к разгадке раньше сыщика.
-  problems:
+  retellings:
     unsolved_mystery: >-
       В доме Экройда каждый прячет что-то своё, и Пуаро снимает эти секреты слой за слоем. Отодвинутое кресло значит для него больше, чем общее мнение о том, кто виноват.
 
@@ -1958,15 +1697,12 @@
   genre: detective
   age: [12, 17]
   length: medium
-  heroes: [thinker]
-  situations: [investigation, journey]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [убийство, гибель ребёнка, упоминание самоубийства]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Роскошный поезд застревает в снегах, и утром одного из пассажиров находят убитым в собственном купе. На сугробах ни следа — значит, преступник всё ещё в вагоне. Русская княгиня, английский полковник, гувернантка, болтливая американка: Эркюль Пуаро опрашивает каждого, и у каждого есть алиби. Ни полиции, ни лаборатории, ни связи с миром у него нет, зато улик подозрительно много, и указывают они в разные стороны.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Отрезанный снегом от любых справок, Пуаро может только слушать и сопоставлять. Этого хватает: выучить показания легко, а уследить за каждой оговоркой нельзя.
     guilt_conscience: >-
@@ -1980,15 +1716,12 @@
   genre: realism
   age: [13, 17]
   length: long
-  heroes: [outsider, thinker]
-  situations: [new_school_moving, school_life]
-  endings: [finds_path, endures]
-  topics: [grandparents, science, teacher]
-  content_notes: [смерть родителей, гибель друга, травля]
+  main_themes: [vocation]
+  tags: [outsider, thinker, new_school_moving, school_life, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Выиграть конкурс на стипендию или идти на завод — другого выбора у Роберта нет, а он мечтает стать врачом. В шотландском доме, где приютили сироту, берегут каждый грош и об университете слышать не хотят. Роберту не привыкать пробиваться самому, ведь ещё малышом он был для всего городка чужаком — приезжим, католиком, да к тому же в нелепом зелёном костюме. С тех самых пор на его стороне друг Гэвин и прадед — хвастун, выдумщик и позор семьи.
-  problems:
+  retellings:
     vocation: >-
       Дорогу к науке Роберту перекрывают то скупость родных, то простое невезение. Но всё выученное остаётся при нём, как и люди, которые успели в него поверить.
     orphan_adoption: >-
@@ -2004,15 +1737,12 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [outsider, quiet_observer]
-  situations: [new_school_moving, family_home]
-  endings: [finds_friends, endures]
-  topics: []
-  content_notes: [тяжёлая болезнь, смерть близкого, алкоголизм родителя, анорексия, курение и алкоголь]
+  main_themes: [siblings]
+  tags: [outsider, quiet_observer, new_school_moving, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Грейс влюбилась в одноклассника, но остаться с ним наедине не сможет никогда: у неё с сестрой Типпи одно тело на двоих. Посторонним такая жизнь кажется кошмаром, а сама Грейс другой не хочет. Её куда больше тревожат безденежье дома и школа, куда сиамские близнецы попали только в шестнадцать лет. Обо всём этом она рассказывает короткими стихами без рифмы — и о друзьях, которые не путают её с сестрой, и о том, что их общее тело начинает сдавать.
-  problems:
+  retellings:
     siblings: >-
       Посторонние уверены, что быть навсегда связанной с сестрой — несчастье. Грейс знает другое: можно спорить, мечтать о своём и всё равно считать эту близость подарком.
     illness_disability: >-
@@ -2025,15 +1755,12 @@
   genre: romance
   age: [12, 16]
   length: medium
-  heroes: [outsider, protector]
-  situations: [summer_holidays]
-  endings: [opens_heart, grows_brave]
-  topics: []
-  content_notes: [инвалидность, холодность родителей]
+  main_themes: [first_love]
+  tags: [outsider, protector, summer_holidays]
   confirmed_by: https://bookree.org/reader?file=354019&pg=56
   annotation: >-
     Ника проводит лето за забором богатой дачи: она не может ходить и давно привыкла, что всем в тягость. Отцу, известному художнику, не до неё, друзей нет. Костя, обычный парень из дачного посёлка, знакомится с ней случайно и первым разговаривает без жалостливых вздохов: спорит, смешит, показывает лес. Приятели не понимают, что он нашёл в этой девчонке, её домашним он тоже не ко двору. А у Ники впервые появляется причина ждать завтрашнего дня.
-  problems:
+  retellings:
     first_love: >-
       Костя и сам не замечает, когда сочувствие сменяется желанием видеть Нику каждый день. Чужие насмешки мало весят рядом с человеком, с которым можно быть собой.
     illness_disability: >-
@@ -2049,15 +1776,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker]
-  situations: [school_life]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У Женьки Москвичёва что ни день, то гениальная идея, а отдуваться за неё обычно приходится Лёхе Потапову. Один боек и неутомим, другой покладист и просто не умеет отказать другу. Школа у них самая обыкновенная, но с такой парой любой пустяк вырастает в происшествие на весь класс. Рассказы короткие, между ними попадаются весёлые стихи, так что читать можно с любого места, хоть на перемене.
-  problems:
+  retellings:
     comic_trouble: >-
       Чем безупречнее Женькин план, тем громче он проваливается. Зато конфуз, пережитый вдвоём с Лёхой, уже назавтра годится в смешные истории.
 
@@ -2069,15 +1793,12 @@
   genre: science_fiction
   age: [12, 15]
   length: medium
-  heroes: [adventurer]
-  situations: [past_era, magic_nearby]
-  endings: [grows_wiser, saves_others]
-  topics: [time_travel, internet]
-  content_notes: [убийство]
+  main_themes: [guilt_conscience]
+  tags: [adventurer, past_era, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Илья любил читать о чужих приключениях, пока сам не очнулся в убогой избе с раненым плечом. Последнее, что он помнит из прежней жизни, — друг Серёга и компьютер. Теперь вокруг Русь тринадцатого века, и кнопки выхода здесь нет. Судьба современного школьника оказалась сплетена с судьбой юного гонца, который не довёз важную грамоту и с тех пор не знает покоя. Илье хочется только домой, но в этом времени данное слово весит больше жизни, даже если давал его не ты.
-  problems:
+  retellings:
     guilt_conscience: >-
       Гонец веками помнит о недоставленной грамоте. Рядом с такой верностью и обычный школьник обнаруживает, что не может бросить чужое дело на полпути.
     survival: >-
@@ -2091,15 +1812,12 @@
   genre: fairy_tale
   age: [11, 14]
   length: medium
-  heroes: [thinker, rebel]
-  situations: [magic_nearby, journey]
-  endings: [finds_friends, stands_ground]
-  topics: []
-  content_notes: [смерть родителя]
+  main_themes: [temptation]
+  tags: [thinker, rebel, journey, magic_nearby]
   confirmed_by: https://litra.bobrodobro.ru//acvTwmakSHOF
   annotation: >-
     Господин в клетчатом предлагает осиротевшему Тиму сделку: мальчик будет выигрывать любое пари, а взамен отдаст сущий пустяк — свой смех. Тим из бедного немецкого переулка подписывает контракт и вскоре может купить всё на свете. Вот только улыбнуться он больше не способен, и рассказать о договоре никому нельзя. Чтобы вернуть проданное, он пускается за бароном Тречем по морям и столицам, всё ближе узнавая самого богатого и самого опасного человека в мире.
-  problems:
+  retellings:
     temptation: >-
       Если за какую-то твою мелочь предлагают все богатства мира, значит, она стоит дороже. Тим понимает это, когда вокруг остаются одни слуги и компаньоны.
     poverty: >-
@@ -2113,16 +1831,13 @@
   genre: realism
   age: [12, 16]
   length: short
-  heroes: [quiet_observer]
-  situations: [school_life, new_school_moving]
-  endings: [endures]
-  topics: []
-  content_notes: [травля, телесные наказания]
+  main_themes: [bullying]
+  tags: [quiet_observer, school_life, new_school_moving]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     В первый же день в военной гимназии домашнему мальчику Мише Буланину отрывают пуговицу и объясняют, кто здесь сильнее. Гостинцы отбирают, жаловаться считается позором, воспитатели предпочитают ничего не видеть. Буланин гордится мундиром, считает дни до субботнего отпуска и очень старается стать своим. На беду, ему приглянулся волшебный фонарь, который продаёт верзила Грузов, — и новичок оказывается в долгу. Куприн сам вырос в таком корпусе и ничего не забыл.
-  problems:
+  retellings:
     bullying: >-
       Буланина мучают просто потому, что он новенький, а взрослые отвернулись. Закон молчания в корпусе выгоден одним Грузовым: с такой бедой ребёнок не должен оставаться один.
     peer_pressure: >-
@@ -2136,16 +1851,13 @@
   genre: romance
   age: [14, 17]
   length: short
-  heroes: [outsider, dreamer]
-  situations: [animals_nature, past_era]
-  endings: [opens_heart]
-  topics: [myths]
-  content_notes: [расправа толпы, любовная сцена]
+  main_themes: [first_love]
+  tags: [outsider, dreamer, animals_nature, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Заблудившись на охоте в полесских болотах, Иван Тимофеевич выходит к избушке, где живут изгнанная из села «ведьма» и её внучка. Олеся не умеет читать, зато заговаривает кровь, может заставить человека споткнуться на ровном месте и говорит так складно, что впору барышне. Карты уже сказали ей, что гость добр, но слаб и что любовь к нему принесёт беду. Она всё равно раз за разом провожает его через лес. А в селе старой вражды к «ведьмам» не забыли.
-  problems:
+  retellings:
     first_love: >-
       Олеся видит все слабости Ивана и любит его с открытыми глазами. А ему не хватает малого: вовремя сказать, что никаких жертв ради него не нужно.
     prejudice: >-
@@ -2159,15 +1871,12 @@
   genre: memoir
   age: [11, 13]
   length: medium
-  heroes: [joker, outsider]
-  situations: [school_life, past_era]
-  endings: [accepts_self, finds_friends]
-  topics: [teacher]
-  content_notes: [смерть друга, война]
+  main_themes: [self_acceptance]
+  tags: [joker, outsider, school_life, past_era]
   confirmed_by: http://elenadomosed.ru/?p=1272
   annotation: >-
     Тотто-тян исключили из первого класса: она хлопала крышкой парты и зазывала в окно уличных музыкантов. В новой школе вместо классов стоят старые вагоны, уроки можно начинать с любимого, а директор при знакомстве слушает её несколько часов подряд. Здесь, в токийской «Томоэ», никого не считают неправильным — ни непосед, ни детей, которым трудно ходить. Знаменитая японская телеведущая вспоминает своё настоящее детство, к которому уже подбиралась война.
-  problems:
+  retellings:
     self_acceptance: >-
       В одной школе Тотто-тян была наказанием, в другой оказалась хорошей девочкой, хотя ничуть не изменилась. Одного взрослого, который в тебя верит, может хватить на всю жизнь.
     comic_trouble: >-
@@ -2181,15 +1890,12 @@
   genre: fantasy
   age: [14, 17]
   length: long
-  heroes: [protector, outsider]
-  situations: [school_life, investigation]
-  endings: [finds_friends, learns_truth]
-  topics: []
-  content_notes: [насилие, страшные сцены, смерть родителей, травля]
+  main_themes: [unsolved_mystery]
+  tags: [protector, outsider, school_life, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мир разделён Границей: по одну сторону живые, по другую мёртвые, у которых лучше техника и моднее одежда. В школе учат, что мёртвые — враги, и на семью ушедшего смотрят с подозрением. Одноклассники Марина, Лёва, Гоша и новенькая Ника верят учебникам, пока не пропадает Гошина мама. Поиски приводят их к шпионам, зомби и вопросам, на которые взрослые отвечать не хотят. Страна живых при этом удивительно похожа на Советский Союз.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Стоит потянуть за одну недомолвку, и шатается вся картина мира из учебника. Четверо друзей решают, что знать, как всё устроено, важнее, чем жить спокойно.
     prejudice: >-
@@ -2203,15 +1909,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [outsider, quiet_observer]
-  situations: [family_home, school_life]
-  endings: [finds_friends, endures]
-  topics: [books_writing]
-  content_notes: [родитель в заключении, насмешки сверстников]
+  main_themes: [loneliness]
+  tags: [outsider, quiet_observer, family_home, school_life, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Папа был Лизе единственным настоящим другом — и вот его осудили и отправили в тюрьму. В школе она и раньше держалась особняком, а теперь надо ещё и скрывать, что случилось. Семья учится жить без него, ждать вестей и не раскисать. Неожиданно для себя Лиза сближается с одноклассником Андреем, от которого не ждала ничего хорошего, и обнаруживает, что сама может быть кому-то поддержкой.
-  problems:
+  retellings:
     loneliness: >-
       Пока рядом был папа, Лизе хватало одного собеседника на целый мир. Без него приходится выглянуть из укрытия, и снаружи находятся люди, которым нужна именно она.
     injustice_repression: >-
@@ -2225,15 +1928,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [dreamer, thinker]
-  situations: [big_passion, family_home]
-  endings: [finds_path, grows_wiser]
-  topics: [teacher]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [dreamer, thinker, big_passion, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ученице шесть лет, учительница сама ещё ходит в школу, и кто кого одолеет — большой вопрос. Дана растёт в богатом доме и прекрасно обходится без испанского. А вот Маше Молочниковой без этих уроков не обойтись: другого способа накопить на учёбу в Испании у неё нет. Быстро выясняется, что знать язык и уметь ему научить — совсем разные вещи. Маша изобретает игры, ошибается, отчаивается и понемногу начинает думать об ученице больше, чем о поездке.
-  problems:
+  retellings:
     vocation: >-
       Маша пришла за деньгами, а нашла задачу, о которой думает днём и ночью. Призвание иногда узнают по тому, что после проваленного урока хочется попробовать ещё раз.
     poverty: >-
@@ -2247,15 +1947,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [protector, dreamer]
-  situations: [family_home]
-  endings: [grows_wiser, makes_peace]
-  topics: [grandparents]
-  content_notes: [болезнь пожилого человека]
+  main_themes: [parents_conflict]
+  tags: [protector, dreamer, family_home, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Энджи уверена: будь у неё столько денег, сколько у жителей коттеджного посёлка, больше и желать было бы нечего. Алёна как раз там и живёт — и за теплом ходит в чужой дом, к старенькой Лидии Матвеевне, хотя родителям эта дружба кажется блажью. Не совпадает с отцовскими ожиданиями и Алёнин приятель Вик. Трое подростков смотрят на один и тот же забор с разных сторон, и каждому предстоит решить, ради кого он готов поступиться своим удобством.
-  problems:
+  retellings:
     parents_conflict: >-
       Родители порой сердятся оттого, что ребёнок растёт не таким, как они загадали. У Лидии Матвеевны Алёна учится говорить им о своих чувствах и не бросать то, что считает важным.
     poverty: >-
@@ -2269,15 +1966,12 @@
   genre: realism
   age: [11, 15]
   length: short
-  heroes: [dreamer, quiet_observer]
-  situations: [family_home]
-  endings: [endures, finds_friends]
-  topics: []
-  content_notes: [тяжёлая болезнь детей, операции, смерть]
+  main_themes: [illness_disability]
+  tags: [dreamer, quiet_observer, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Таша знает больницу лучше, чем иные знают свою школу: ей опять предстоит операция в отделении нейрохирургии. Маму пугать своими страхами нельзя, поэтому Таша придумала Жучка — ему можно сказать всё. А ещё есть подруга Аня, соседи по палатам, врачи и мамы, которые держатся из последних сил. В этих коротких рассказах дети и под капельницей остаются детьми: дружат, ссорятся, хохочут и строят планы.
-  problems:
+  retellings:
     illness_disability: >-
       Жизнь не откладывается до выписки. В Ташином отделении дружат, вредничают и устраивают праздники, и диагноз оказывается далеко не главным, что можно сказать о человеке.
     fear_courage: >-
@@ -2291,15 +1985,12 @@
   genre: realism
   age: [16, 17]
   length: medium
-  heroes: [thinker, protector]
-  situations: [new_school_moving, school_life]
-  endings: [finds_path, endures]
-  topics: [emigration]
-  content_notes: [детский труд, интимная сцена, ранняя беременность, упоминание наркотиков]
+  main_themes: [poverty]
+  tags: [thinker, protector, new_school_moving, school_life]
   confirmed_by: library-lists
   annotation: >-
     Кимберли никогда не зовёт в гости лучшую подругу: дома тараканы, нет отопления и зимой они с мамой греются у открытой духовки. Таким оказался Нью-Йорк, куда они перебрались из Гонконга. Долг тётке приходится отрабатывать на швейной фабрике, и без дочкиных рук мама не справилась бы. Выход Кимберли видит один — учиться лучше всех, хотя поначалу она едва понимает учителей. В этом расчёте нет места только для парня, который работает в том же цеху.
-  problems:
+  retellings:
     poverty: >-
       Любую цену Кимберли пересчитывает в юбки, которые надо обработать на фабрике. Стыдиться тут нечего, и настоящая подруга выдержала бы правду о её доме.
     early_responsibility: >-
@@ -2315,15 +2006,12 @@
   genre: realism
   age: [11, 15]
   length: short
-  heroes: [dreamer, quiet_observer]
-  situations: [family_home, magic_nearby]
-  endings: [grows_brave, finds_friends]
-  topics: [books_writing]
-  content_notes: [домашнее насилие]
+  main_themes: [fear_courage]
+  tags: [dreamer, quiet_observer, family_home, magic_nearby, books_writing]
   confirmed_by: https://papmambook.ru/articles/4375
   annotation: >-
     Отец читает семье вслух Библию, а потом может ударить маму, и девятилетний Томас не понимает, почему Бог это терпит. Пожаловаться некому, разве что собственной тетрадке да Иисусу, который иногда заглядывает поболтать. Помощь приходит от старой соседки, которую амстердамские дети дразнят ведьмой. Она ставит Томасу музыку, даёт ему книги и совершенно серьёзно относится к его намерению вырасти счастливым. С этого в тихой запуганной семье начинаются перемены.
-  problems:
+  retellings:
     fear_courage: >-
       Страх правит в доме Томаса, пока дверь закрыта и все молчат. Стоит появиться соседке, тёте, ещё нескольким людям, которые знают правду, — и он начинает съёживаться.
     parents_conflict: >-

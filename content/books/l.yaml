@@ -6,15 +6,12 @@
   genre: realism
   age: [12, 15]
   length: short
-  heroes: [dreamer, quiet_observer]
-  situations: [on_their_own]
-  endings: [finds_friends, endures]
-  topics: []
-  content_notes: [сиротство]
+  main_themes: [orphan_adoption]
+  tags: [dreamer, quiet_observer, on_their_own]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Челентано его прозвала воспитательница, и лет до десяти Юрка думал, что это ругательство. В детском доме прозвища заменяют имена, спать укладывают раньше, чем начинают падать звёзды, а маленькая Ленка требует маму у Снегурочки. Здесь многое могут простить и ровеснику, и взрослому — кроме равнодушия. Много лет спустя Юрка садится записать, как они с Вовкой росли и ждали, что за ними кто-нибудь придёт.
-  problems:
+  retellings:
     orphan_adoption: >-
       В детском доме все ждут своего билета, и ожидание может съесть целое детство. Юрка помнит и другое: друга, добрых воспитателей, выдумки — жизнь шла уже тогда и была его собственной.
 
@@ -26,15 +23,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [protector, rebel]
-  situations: [family_home]
-  endings: [grows_brave, lets_go]
-  topics: []
-  content_notes: [сильная тревога]
+  main_themes: [fear_courage]
+  tags: [protector, rebel, family_home]
   confirmed_by: https://humpty.ru/book/9670-desiat-minut-vtorogo?page=2
   annotation: >-
     Город Кируна живёт за счёт шахты и в неё же понемногу проваливается. Подруга Юлия верит датчикам и считает Майю паникёршей, а Майя уже сложила в сумку фонарики и зубные щётки на всю семью. Её отец работает под землёй, из родного дома предстоит съехать, и выспаться никак не удаётся: по ночам, когда внизу рвут породу, она следит за минутами и ждёт, выдержит ли земля. А утром надо идти в школу и быть обычной шведской девчонкой, к тому же влюблённой.
-  problems:
+  retellings:
     fear_courage: >-
       Майя назначила себя ночным сторожем всей семьи, и такая вахта не по силам никому. Она боится за тех, кого любит, и нести этот страх в одиночку не обязана.
 
@@ -46,15 +40,12 @@
   genre: detective
   age: [11, 13]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [investigation, magic_nearby]
-  endings: [saves_others]
-  topics: [myths]
-  content_notes: [нападения, страшные сцены]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, magic_nearby]
   confirmed_by: https://hotlib.net/htrd/95020/p15
   annotation: >-
     Теодосия ночует в саркофаге: родители так заняты своим лондонским музеем, что порой забывают уйти домой. Из этого музея и пропадает амулет Сердце Египта. Взрослые горюют о ценном экспонате, а девочка, которая чувствует древние проклятия кожей, узнаёт, что расплачиваться за него будет вся страна. В подозреваемых у неё сотрудники музея, в помощниках — младший брат и уличный карманник. На дворе начало XX века, и до египетской гробницы, где амулету место, очень далеко.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Самый неприятный человек в музее не обязательно вор. Теодосии приходится отделять улики от антипатий, и это труднее, чем читать иероглифы.
     parents_conflict: >-
@@ -68,15 +59,12 @@
   genre: humour
   age: [11, 13]
   length: long
-  heroes: [joker, protector]
-  situations: [magic_nearby]
-  endings: [finds_friends, laughs_it_off]
-  topics: [myths]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, protector, magic_nearby]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Московский школьник Волька вылавливает из реки замшелый сосуд и получает в вечные слуги джинна, отставшего от жизни на несколько тысяч лет. Благодарный Хоттабыч подсказывает на экзамене, что Земля плоская, дарит караваны верблюдов, а на футболе выдаёт каждому игроку по мячу. Вольке и его другу Женьке остаётся спасать город от чудес и понемногу перевоспитывать обидчивого старика.
-  problems:
+  retellings:
     comic_trouble: >-
       Нет ничего опаснее всемогущего помощника, который не спросил, что тебе нужно. Вольке приходится снова и снова объяснять это старику.
     friendship: >-
@@ -90,15 +78,12 @@
   genre: science_fiction
   age: [11, 12]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [animals_nature, journey]
-  endings: [finds_home, endures]
-  topics: [science]
-  content_notes: []
+  main_themes: [survival]
+  tags: [adventurer, thinker, animals_nature, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Брат и сестра выпили в кабинете соседа-профессора что-то вроде лимонада, уменьшились и улетели в окно верхом на стрекозе. Иван Гермогенович Енотов глотает ту же жидкость и отправляется на поиски. Обычный луг с прудом превращается в джунгли, где охотятся исполинские пауки и осы. До коробки с увеличительным порошком — долгие дни пути, а из снаряжения есть только знания.
-  problems:
+  retellings:
     survival: >-
       В травяных джунглях профессор находит еду, одежду и корабль, потому что знает, кто как живёт. Понятный мир уже не так страшен.
 
@@ -110,15 +95,12 @@
   genre: fantasy
   age: [11, 13]
   length: medium
-  heroes: [joker, protector]
-  situations: [magic_world, on_their_own]
-  endings: [grows_brave, saves_others]
-  topics: []
-  content_notes: [гибель отца, увечье, сражения]
+  main_themes: [fear_courage]
+  tags: [joker, protector, on_their_own, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Великий кроличий герой Подкин в детстве был лентяем и соней — так уверяет бродячий бард, а он откуда-то знает подробности. Среди зимы в родную нору врываются воины, сросшиеся с живым железом. Сын вождя бежит в снежный лес со старшей сестрой, маленьким братом и невзрачным медным кинжалом, который режет всё, кроме железа. Погоня идёт по пятам, а уроки, которые Подкин проспал, теперь очень бы пригодились.
-  problems:
+  retellings:
     fear_courage: >-
       В легендах герой не дрожит и не плачет, а настоящий Подкин делал и то и другое. Подвигом потом назовут шаг, сделанный на трясущихся лапах.
     siblings: >-
@@ -132,15 +114,12 @@
   genre: fantasy
   age: [11, 13]
   length: medium
-  heroes: [outsider]
-  situations: [animals_nature, journey]
-  endings: [endures, accepts_self]
-  topics: []
-  content_notes: [гибель животных]
+  main_themes: [illness_disability]
+  tags: [outsider, animals_nature, journey]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Этот волк умеет ходить на задних лапах и ругается по-медвежьи, потому что вырастила его медведица. Гром-Сердце выловила Фаолана из реки, выкормила своим молоком и заставляла копать именно кривой лапой, пока та не окрепла. Из-за этой лапы стая и обрекла новорождённого на смерть: таков волчий закон. Когда приёмная мать пропадает, Фаолан остаётся один в огромном диком краю. Медведем ему не стать, а о волках он почти ничего не знает.
-  problems:
+  retellings:
     illness_disability: >-
       Стая увидела в кривой лапе приговор, а медведица — повод для упражнений. Фаолан вырастает сильным рядом с той, которая в нём не сомневалась.
     orphan_adoption: >-
@@ -154,15 +133,12 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [rebel]
-  situations: [magic_nearby]
-  endings: [opens_heart, grows_wiser]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [rebel, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Человек тебе улыбается, говорит что-то вежливое, а ты отчётливо слышишь, что он думает на самом деле. С Лерой Журавлёвой такое теперь случается, и лестного в чужих головах нашлось немного. Раньше она жила так, будто вокруг статисты, и ей было вполне удобно. Теперь у каждого обнаружились свои обиды и тревоги, и уши от них не заткнёшь. Казалось бы, хоть в любви такая подсказка пригодится, но в собственных чувствах Лере по-прежнему надо разбираться самой.
-  problems:
+  retellings:
     first_love: >-
       Даже слыша чужие мысли, Лера не избавлена от главного риска. Чтобы стать кому-то близкой, приходится открыться самой.
     guilt_conscience: >-
@@ -176,15 +152,12 @@
   genre: fairy_tale
   age: [11, 15]
   length: medium
-  heroes: [dreamer]
-  situations: [journey, magic_nearby]
-  endings: [saves_others, grows_wiser]
-  topics: [myths, books_writing, ecology]
-  content_notes: []
+  main_themes: [great_evil]
+  tags: [dreamer, journey, magic_nearby, books_writing, ecology]
   confirmed_by: https://newhorizonsf.ru/?p=633
   annotation: >-
     Когда из какого-нибудь края уезжают люди, это грустно, а когда оттуда уходят даже лесные духи — это уже катастрофа. Именно она надвигается на землю коми. Спасательный отряд подобрался пёстрый: богатырь Пера из старых преданий, инопланетные гости и школьница Даша, которая до сих пор интересовалась в основном вампирами из собственного романа. Спутники препираются и попадают в нелепые положения, а Даша впервые как следует разглядывает места, из которых мечтала уехать.
-  problems:
+  retellings:
     great_evil: >-
       Пустота приходит туда, откуда ушли люди и где забыли свои сказки. Даше родные места казались скучными, пока не выяснилось, что без неё их некому беречь.
 
@@ -196,15 +169,12 @@
   genre: fantasy
   age: [12, 17]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [magic_world, journey]
-  endings: [accepts_self, grows_wiser]
-  topics: [sea, teacher]
-  content_notes: [смерть ребёнка]
+  main_themes: [guilt_conscience]
+  tags: [rebel, thinker, journey, magic_world, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чтобы утереть нос сопернику, лучший ученик школы волшебников вызывает дух умершей и впускает в мир безымянную Тень. Гед вырос в горной деревне, пас коз и привык, что всё даётся ему легко. Теперь у него шрамы на лице и преследователь, от которого не укрыться ни на одном острове Земноморья. Власть над вещью здесь получает тот, кто знает её истинное имя, но как зовут эту тварь, не могут сказать даже мудрейшие.
-  problems:
+  retellings:
     guilt_conscience: >-
       Пока Гед бежит от того, что натворил, оно растёт и набирается сил. Стоит развернуть лодку навстречу, и погоня становится дорогой, у которой есть конец.
     rivalry: >-
@@ -220,15 +190,12 @@
   genre: detective
   age: [12, 17]
   length: medium
-  heroes: [joker, thinker]
-  situations: [investigation, past_era]
-  endings: [learns_truth, laughs_it_off]
-  topics: []
-  content_notes: [кражи, убийство]
+  main_themes: [unsolved_mystery]
+  tags: [joker, thinker, investigation, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Посреди океана на лайнер приходит телеграмма: среди пассажиров первого класса скрывается знаменитый вор Арсен Люпен. На самом важном слове связь обрывается. Так начинается книга о человеке, который меняет лица как перчатки, письменно предупреждает барона об ограблении, сидя в тюремной камере, и вежливо сообщает, что на собственный суд не явится. Упрямый инспектор Ганимар идёт за ним по пятам, а читателю остаётся гадать, в чём фокус на этот раз.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Лучшая отмычка Люпена — чужая уверенность. Когда все ждут от него невозможного, люди сами открывают нужные двери, так что проверять стоит прежде всего собственные ожидания.
 
@@ -240,15 +207,12 @@
   genre: science_fiction
   age: [11, 14]
   length: medium
-  heroes: [rebel, quiet_observer]
-  situations: [school_life, magic_nearby]
-  endings: [finds_friends, grows_wiser]
-  topics: [time_travel]
-  content_notes: []
+  main_themes: [friendship]
+  tags: [rebel, quiet_observer, school_life, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     До летних каникул остаётся чуть больше недели, и с каждым утром они всё дальше: дни пошли в обратном порядке. Замечают это только трое шестиклассников — Глеб, Юра Карасёв и Лена Зюзина. Для остальных вчерашнее ещё не случилось, поэтому жаловаться бесполезно, зато и наказания можно не бояться. Радости от такой свободы хватает ненадолго. Похоже, всё началось с надписи на древней стене, и разбираться с ней придётся втроём, хотя по доброй воле они бы и за одну парту не сели.
-  problems:
+  retellings:
     friendship: >-
       Глеб, Юра и Лена ни за что не выбрали бы друг друга сами. Стоило узнать, как каждый из них живёт после уроков, и случайные попутчики стали нужными людьми.
     guilt_conscience: >-
@@ -264,15 +228,12 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [joker, rebel]
-  situations: [school_life, family_home]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [уход отца из семьи]
+  main_themes: [first_love]
+  tags: [joker, rebel, school_life, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Школа позади, а взрослой Саша почему-то не стала: сначала делает, потом думает, потом расхлёбывает. На первом курсе иняза для этого масса возможностей. Учёба может подождать, ведь есть задача поважнее — добиться парня, который выбрал не её. Саша пускает в ход всю свою изобретательность и не очень смотрит, кого задевает по дороге. Между тем и дома накопились разговоры, от которых не отшутишься, и самый трудный из них — об отце.
-  problems:
+  retellings:
     first_love: >-
       Желание добиться человека легко принять за любовь. Саша замечает разницу, когда начинает думать о том, каково приходится другим от её побед.
     divorce: >-
@@ -286,15 +247,12 @@
   genre: science_fiction
   age: [11, 15]
   length: medium
-  heroes: [outsider]
-  situations: [magic_nearby, school_life]
-  endings: [finds_friends, grows_wiser]
-  topics: [internet, science]
-  content_notes: []
+  main_themes: [loneliness]
+  tags: [outsider, school_life, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Квартира та же, школа та же, только Матвея здесь никто не знает: в этом мире вместо него родилась девочка Милослава. Семиклассник, которому для счастья хватало компьютера и закрытой двери, остаётся без ужина, ночлега и возможности доказать, что он вообще существует. Поверить в такое способен разве что Веня Ватрушкин, главный недотёпа класса. Дома Матвей на него и не глядел, а теперь вместе с ним ищет дорогу в ту вероятность, где он снова будет чьим-то сыном.
-  problems:
+  retellings:
     loneliness: >-
       Матвей был уверен, что ему никто не нужен, пока не попал в мир, где его никто не знает. Там и выяснилось, как много значит человек, которому не всё равно, где ты будешь ночевать.
     friendship: >-
@@ -308,15 +266,12 @@
   genre: romance
   age: [11, 13]
   length: short
-  heroes: [adventurer, quiet_observer]
-  situations: [school_life, new_school_moving]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [игровая зависимость у близкого, опасные выходки]
+  main_themes: [first_love]
+  tags: [adventurer, quiet_observer, school_life, new_school_moving]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Любовь в пятом классе — дело разорительное: сбережения уходят на подарки, а лучший друг превращается в соперника. Егор и Никита наперегонки добиваются внимания новенькой, Ангелины, и каждый следующий подвиг выходит глупее и опаснее предыдущего. Останавливать их она не торопится, и на то у неё есть причины. Слово дают всем троим, поэтому читатель раньше самих героев видит, кто кого не понял и чем они рискуют.
-  problems:
+  retellings:
     first_love: >-
       В одиннадцать лет влюбляются всерьёз, что бы ни думали взрослые. Только симпатию Ангелины нельзя выиграть, как приз: ни подарками, ни риском.
     rivalry: >-
@@ -332,15 +287,12 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [future_science, investigation]
-  endings: [learns_truth, grows_wiser]
-  topics: [space, science]
-  content_notes: [гибель людей]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Могучий крейсер садится на пустынную планету, чтобы узнать, отчего замолчал точно такой же корабль. «Кондор» находят почти целым: припасов вдоволь, экипаж погиб, а на кусках мыла — следы зубов. На суше здесь нет ничего живого, только металлические заросли и чёрные тучи. Вскоре и люди с «Непобедимого» начинают терять память. Когда самое мощное оружие оказывается бессильным, навигатору Рохану предстоит идти на поиски пропавших пешком и в одиночку.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Экипаж ищет врага с замыслом и злой волей и потому долго ничего не понимает. Разгадка требует допустить, что мир может быть устроен совсем не по-человечески.
     fear_courage: >-
@@ -354,15 +306,12 @@
   genre: science_fiction
   age: [12, 17]
   length: long
-  heroes: [quiet_observer, thinker]
-  situations: [future_science, big_passion]
-  endings: [finds_path, learns_truth]
-  topics: [space, science]
-  content_notes: [гибель людей]
+  main_themes: [unsolved_mystery]
+  tags: [quiet_observer, thinker, big_passion, future_science]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     На лётном испытании курсанту Пирксу угрожают не метеориты, а две мухи, забравшиеся в кабину. Он вообще мало похож на героя: круглощёкий, рассеянный, далеко не отличник. Но от рассказа к рассказу именно Пиркс понимает, почему не возвращаются патрульные ракеты, что погубило людей на лунной станции и кто выстукивает морзянку в трубах старого корабля. Космос у Лема — трудная работа, где техника ошибается не реже человека.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Безупречные пилоты верят приборам и действуют по инструкции, а Пиркс мешкает: что-то не сходится. Эта секунда сомнения и оказывается самым точным инструментом.
     self_acceptance: >-
@@ -376,15 +325,12 @@
   genre: humour
   age: [13, 17]
   length: long
-  heroes: [joker, adventurer]
-  situations: [future_science, journey]
-  endings: [laughs_it_off]
-  topics: [space, time_travel]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чтобы починить ракету, нужны двое, а Ийон Тихий летит один — пока не попадает в петлю времени и не встречает себя завтрашнего. Казалось бы, спасение, но договориться с собой невозможно, и вскоре корабль набит скандалящими Тихими. В других путешествиях этот космический Мюнхгаузен притворяется роботом на планете роботов, краснеет за человечество перед межзвёздным собранием и пытается исправить всемирную историю. Обо всём он докладывает с полной серьёзностью.
-  problems:
+  retellings:
     comic_trouble: >-
       Тихий вчерашний и Тихий завтрашний ссорятся из-за шоколада, вместо того чтобы закрутить одну гайку. Главного виновника своих неприятностей полезно иногда увидеть со стороны и рассмеяться.
 
@@ -396,15 +342,12 @@
   genre: detective
   age: [12, 15]
   length: medium
-  heroes: [adventurer, rebel]
-  situations: [magic_nearby, investigation]
-  endings: [saves_others, finds_path]
-  topics: [teacher]
-  content_notes: [убийства, сражения, пытки]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, rebel, investigation, magic_nearby]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     На похоронах дяди-писателя Стефани замечает господина в шарфе и тёмных очках и ещё не знает, что под шарфом у него голый череп. Девочка наследует дядин дом, и стоит ей остаться там на ночь, как вламывается незнакомец, требующий какой-то ключ. Спасает её тот самый скелет — сыщик, маг и неисправимый остряк. Стефани навязывается ему в напарницы и попадает в тайный Дублин, где идёт охота за древним оружием. Похоже, дядя умер не своей смертью.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Дядины романы считались выдумкой, а его завещание — чудачеством. Разгадка даётся тому, кто готов перечитать знакомые слова так, будто всё в них сказано всерьёз.
     great_evil: >-
@@ -418,15 +361,12 @@
   genre: science_fiction
   age: [11, 14]
   length: medium
-  heroes: [outsider, protector]
-  situations: [journey, future_science]
-  endings: [saves_others, accepts_self]
-  topics: [space, science]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [outsider, protector, journey, future_science]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     На этой планете все дети бьют мячом о землю в одном ритме, а того, кто сбился, отправляют на исправление. Где-то здесь держат пропавшего отца Мег, учёного-физика. Сама она на Земле слывёт трудной: дерётся, дерзит учителям и ненавидит своё отражение. Три диковинные старушки перенесли её сюда через складку пространства вместе с младшим братом и новым приятелем, но дальше дети пойдут одни. Вместо оружия Мег велено положиться на собственные недостатки.
-  problems:
+  retellings:
     self_acceptance: >-
       Мег мечтала стать как все, пока не увидела планету, где это удалось. Там её спасает ровно то, за что ругали в школе.
     peer_pressure: >-
@@ -442,16 +382,13 @@
   genre: fairy_tale
   age: [11, 13]
   length: short
-  heroes: [dreamer]
-  situations: [journey, magic_nearby]
-  endings: [finds_home, opens_heart]
-  topics: [art_music, myths]
-  content_notes: [угроза самоубийства]
+  main_themes: [first_love]
+  tags: [dreamer, journey, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     У бедного певца из Тифлиса есть ровно семь лет, чтобы разбогатеть и вернуться, — иначе его невеста выйдет за другого. Ашик-Кериб слишком горд, чтобы жить на деньги её отца, и уходит странствовать, надеясь только на свои песни. Соперник крадёт его одежду и объявляет, что певец утонул, но Магуль-Мегери не верит. А сам он при дворе паши так привыкает к славе и золоту, что спохватывается, когда до срока остаётся три дня. Короткая восточная сказка.
-  problems:
+  retellings:
     first_love: >-
       Магуль-Мегери не верит дурной вести и не сидит сложа руки: она отправляет по городам золотое блюдо, которое любимый узнает. Верность у неё деятельная и находчивая.
     temptation: >-
@@ -465,16 +402,13 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [past_era, journey]
-  endings: []
-  topics: []
-  content_notes: [убийства, дуэль, похищение девушки, игра со смертью]
+  main_themes: [self_acceptance]
+  tags: [rebel, thinker, past_era, journey]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Печорин умён, храбр, видит людей насквозь — и приносит несчастье тем, кто к нему привяжется. На Кавказе он похищает княжну Бэлу, в Тамани выслеживает контрабандистов, на водах от скуки влюбляет в себя Мери и доводит приятеля до дуэли. Сначала о нём рассказывает добрый Максим Максимыч, потом случайный попутчик, и наконец открывается его собственный дневник. Там Печорин судит себя без пощады и никак не может понять, для чего родился.
-  problems:
+  retellings:
     self_acceptance: >-
       Печорин разбирает себя по косточкам и знает каждый свой порок. Но самонаблюдение ничего не меняет, пока служит оправданием: такой уж я человек.
     loneliness: >-
@@ -490,16 +424,13 @@
   genre: adventure
   age: [13, 17]
   length: short
-  heroes: [rebel, dreamer]
-  situations: [on_their_own, animals_nature]
-  endings: [stands_ground]
-  topics: []
-  content_notes: [смерть, неволя]
+  main_themes: [loneliness]
+  tags: [rebel, dreamer, on_their_own, animals_nature]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     В грозовую ночь, когда монахи в страхе лежат у алтаря, юный послушник бежит из монастыря в горы. Ребёнком его привезли сюда пленным; его вылечили, вырастили и вот-вот постригут в монахи, а он всё помнит родной аул, отца и песни сестёр. На воле его ждут три дня: цветущий лес, девушка с кувшином, потерянная тропа и схватка с барсом. Почти вся поэма — его исповедь, в которой он ни в чём не раскаивается. Читается на одном дыхании.
-  problems:
+  retellings:
     loneliness: >-
       Мцыри сыт и укрыт, но ему некого назвать отцом или сестрой. Заботы мало, если никто не спрашивает, по чему ты тоскуешь.
     injustice_repression: >-
@@ -513,15 +444,12 @@
   genre: detective
   age: [12, 17]
   length: medium
-  heroes: [thinker]
-  situations: [investigation]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: [покушение, убийство]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Из запертой изнутри комнаты доносятся крики и выстрелы; дверь выламывают — дочь профессора тяжело ранена, а преступника нет. На окне решётка, потайных ходов не существует. В замок Гландье приезжает знаменитый сыщик Фредерик Ларсан, а следом — восемнадцатилетний репортёр Рультабий, уверенный, что обойдёт мастера. Пока они состязаются, над невиновным собираются улики, а неизвестный готовит новое нападение и снова исчезает на глазах у свидетелей.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Следы можно подделать, поэтому Рультабий сначала решает, что вообще возможно, и лишь потом смотрит под ноги. Если выходит чудо, ошибка спрятана в самом условии задачи.
     rivalry: >-
@@ -535,16 +463,13 @@
   genre: historical
   age: [11, 16]
   length: short
-  heroes: [protector]
-  situations: [past_era]
-  endings: [saves_others]
-  topics: []
-  content_notes: [телесные наказания]
+  main_themes: [guilt_conscience]
+  tags: [protector, past_era]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
     Часовой у Зимнего дворца слышит, как в невской полынье тонет человек, — а покинуть пост нельзя под страхом страшной кары. Зима 1839 года, ночь, на набережной ни души. Солдат Постников твёрдо помнит присягу, но крик всё ближе и всё слабее. То, что он сделает, к утру поднимет на ноги ротного, батальонного и самого обер-полицеймейстера, и главной их заботой станет, как бы правда не дошла до государя. Лесков уверяет, что ничего здесь не выдумал.
-  problems:
+  retellings:
     guilt_conscience: >-
       Устав велит Постникову стоять, а сердце не даёт слушать, как гибнет человек. Он выбирает то, с чем сможет жить дальше, и о награде даже не думает.
     injustice_repression: >-
@@ -558,16 +483,13 @@
   genre: fairy_tale
   age: [11, 15]
   length: short
-  heroes: [thinker]
-  situations: [past_era, big_passion]
-  endings: [stands_ground]
-  topics: [science]
-  content_notes: [пьянство, побои, смерть]
+  main_themes: [rivalry]
+  tags: [thinker, past_era, big_passion]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
     Англичане поднесли русскому царю стальную блоху размером с соринку, и она умеет танцевать. Теперь тульским оружейникам велено сделать что-нибудь ещё удивительнее. Три мастера запираются в домике и две недели стучат молоточками, не выходя даже на крик о пожаре. Показывать работу повезут косого левшу — без документов, в старой одёжке, сперва во дворец, а там и в Лондон. Сказ полон уморительных словечек вроде «мелкоскопа», но смех в нём с горчинкой.
-  problems:
+  retellings:
     rivalry: >-
       Тулякам велено во что бы то ни стало превзойти англичан. Но когда главное — утереть нос сопернику, легко упустить из виду, зачем вещь была сделана.
     injustice_repression: >-
@@ -583,15 +505,12 @@
   genre: romance
   age: [14, 17]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [magic_nearby, school_life]
-  endings: [opens_heart, saves_others]
-  topics: []
-  content_notes: [уход отца, смерть близкого]
+  main_themes: [first_love]
+  tags: [quiet_observer, dreamer, school_life, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Самый маленький в классе новичок обнаруживает, что чужие тени уходят за ним и рассказывают, о чём горюют их хозяева. Своих бед у него тоже хватает: отец ушёл из семьи, а главный силач школы не даёт проходу. Летом у моря он встречает Клеа, девочку, которая не говорит, зато пишет в небе воздушным змеем, и даёт ей обещание. Пройдут годы, мальчик станет студентом-медиком и поможет многим, прежде чем поймёт, чего не хватает ему самому.
-  problems:
+  retellings:
     first_love: >-
       С Клеа можно было ничего не объяснять и не скрывать своей странности. Такое чувство не становится пустяком оттого, что случилось в детстве.
     divorce: >-
@@ -605,15 +524,12 @@
   genre: detective
   age: [12, 15]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [investigation, past_era]
-  endings: [learns_truth, finds_friends]
-  topics: [teacher]
-  content_notes: [убийства, жестокие сцены]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, past_era]
   confirmed_by: https://libking.ru/books/det-/detective/447131-38-endryu-leyn-oblako-smerti.html
   annotation: >-
     Щепотка жёлтого порошка, подобранная возле мертвеца, — первая улика в жизни Шерлока Холмса. Ему четырнадцать, вместо доктора Ватсона у него беспризорник Мэтти, а наблюдать и делать выводы его только начал учить американец Кроу. Взрослые напуганы волдырями на теле и опасаются заразы; мальчика больше занимает странное тёмное облако. Любопытство быстро доводит его до погонь, драк и знакомства с человеком, у которого счёты со всей Британией.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Пока город боится чумы, Шерлок подбирает щепотку порошка и ищет знатока. Гениальность начинается с привычки проверять то, что всем и так ясно.
     vocation: >-
@@ -627,15 +543,12 @@
   genre: realism
   age: [13, 17]
   length: long
-  heroes: [rebel]
-  situations: [family_home, past_era]
-  endings: [grows_wiser, stands_ground]
-  topics: []
-  content_notes: [расизм, суд по обвинению в изнасиловании, гибель человека, нападение на детей]
+  main_themes: [prejudice]
+  tags: [rebel, family_home, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Глазастик привыкла решать споры кулаками, но теперь драться пришлось бы со всем городом: её отец взялся защищать в суде чернокожего. До сих пор главной заботой девочки и её брата Джима было выманить из дома соседа-затворника, которым пугают детей. А теперь милые, знакомые с рождения жители алабамского городка шипят им вслед и собираются ночью у тюрьмы. Аттикус Финч знает, что его подзащитный невиновен и что это почти ничего не меняет.
-  problems:
+  retellings:
     prejudice: >-
       Город заранее всё знает и про Тома Робинсона, и про страшного соседа. Глазастик открывает, как меняется улица, если посмотреть на неё с чужого крыльца.
     injustice_repression: >-
@@ -651,15 +564,12 @@
   genre: historical
   age: [11, 15]
   length: short
-  heroes: [protector, quiet_observer]
-  situations: [hard_times]
-  endings: [grows_wiser, saves_others]
-  topics: []
-  content_notes: [война, голод, смерть близкого]
+  main_themes: [war]
+  tags: [protector, quiet_observer, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Весной 1945 года Коля замечает в столовой мальчика с жёлтым лицом, который выпрашивает остатки чужих обедов. Таких дразнят шакалами. Оказывается, Вадька и его сестрёнка Марья потеряли продуктовые карточки и скрывают это от всех, чтобы не узнала мама, лежащая в больнице. До победы считаные дни, но их ещё нужно прожить, а Коля не знает, вправе ли выдать чужую тайну взрослым.
-  problems:
+  retellings:
     war: >-
       Война достаёт и до города, где не стреляют. Коля узнаёт её в лице голодного мальчишки и больше не может спокойно смотреть в свою тарелку.
     early_responsibility: >-
@@ -675,15 +585,12 @@
   genre: romance
   age: [12, 16]
   length: short
-  heroes: [outsider, protector]
-  situations: [family_home]
-  endings: [opens_heart, lets_go]
-  topics: [addiction]
-  content_notes: [инвалидность, алкоголизм родителя, смерть подруги]
+  main_themes: [illness_disability]
+  tags: [outsider, protector, family_home, addiction]
   confirmed_by: library-lists
   annotation: >-
     Лена смотрит во двор из инвалидной коляски, Федя гоняет во дворе голубей, и однажды они начинают разговаривать. Она привыкла к интернату, где жалость под запретом, и остра на язык. Он стыдится пьющего отца, над которым потешается вся округа. Друг перед другом им впервые не нужно притворяться. Но старый квартал идёт под снос, и встреча их может оказаться короткой, как затмение.
-  problems:
+  retellings:
     illness_disability: >-
       Лена не выносит, когда вокруг неё ходят на цыпочках. Федя разговаривает с ней на равных и показывает своих голубей — и это нужнее самой бережной опеки.
     first_love: >-
@@ -699,15 +606,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [rebel, protector]
-  situations: [magic_world, journey]
-  endings: [saves_others, learns_truth]
-  topics: [myths]
-  content_notes: [гибель близкого, сражения]
+  main_themes: [siblings]
+  tags: [rebel, protector, journey, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Никто не узнаёт принцессу в немой кухонной прислуге, у которой на голове намертво сидит деревянная посудина. Сиори может говорить, но не смеет даже вскрикнуть: мачеха пригрозила, что расплатятся за это жизнью её братья, превращённые в журавлей. Чтобы их вернуть, нужно сплести сеть из волшебного растения, которое обжигает руки. Бывшая баловница берётся за работу, а единственной собеседницей ей долго служит ожившая бумажная птичка.
-  problems:
+  retellings:
     siblings: >-
       Братья выросли, занялись делами, и Сиори казалось, что она им больше не нужна. Беда показывает, как крепка эта нить: ради них острая на язык принцесса молчит месяцами.
     divorce: >-
@@ -721,15 +625,12 @@
   genre: detective
   age: [11, 13]
   length: short
-  heroes: [thinker, dreamer]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, dreamer, investigation, summer_holidays]
   confirmed_by: https://beta.livelib.ru/review/1213216-supersyschik-kalle-blumkvist-astrid-lindgren
   annotation: >-
     У Калле есть лупа, трубка без табака и талант великого сыщика — не хватает только хоть какого-нибудь преступления. В сонном шведском городке сыну бакалейщика остаётся играть с Андерсом и Евой Лоттой в войну Алой и Белой розы. Но вот к соседям приезжает дядя Эйнар, который носит в кармане отмычку, слишком жадно читает газеты и куда-то уходит по ночам. Калле начинает слежку и не сразу замечает, что игра кончилась.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Над привычкой Калле замечать каждую мелочь посмеиваются даже друзья. Но отпечаток пальца и газетная заметка многое расскажут тому, кто не поленился их сопоставить.
 
@@ -741,15 +642,12 @@
   genre: fairy_tale
   age: [11, 12]
   length: short
-  heroes: [dreamer, quiet_observer]
-  situations: [magic_world]
-  endings: [finds_home, grows_brave]
-  topics: []
-  content_notes: [похищение детей]
+  main_themes: [fear_courage]
+  tags: [dreamer, quiet_observer, magic_world]
   confirmed_by: library-lists
   annotation: >-
     Приёмыша Буссе послали за сухарями, а он исчез из Стокгольма: дух из бутылки унёс его в Страну Дальнюю. Там мальчика, который всем только мешал, давно ждёт отец-король, там у него есть настоящее имя — Мио, друг Юм-Юм и белая лошадь Мирамис. Но даже птицы замолкают, стоит упомянуть рыцаря Като, похитителя детей. По древнему предсказанию, сразиться с ним должен именно Мио, а ему очень страшно.
-  problems:
+  retellings:
     fear_courage: >-
       Мио плачет, дрожит и всё равно идёт к чёрному замку. Сил прибавляется всякий раз, когда он вспоминает, что его любят, и слышит рядом дудочку друга.
     orphan_adoption: >-
@@ -765,15 +663,12 @@
   genre: adventure
   age: [11, 12]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [journey, past_era]
-  endings: [finds_home, finds_friends]
-  topics: []
-  content_notes: [сиротство]
+  main_themes: [orphan_adoption]
+  tags: [dreamer, adventurer, journey, past_era]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Из приюта всегда забирают кудрявых девочек, так что Расмусу с его прямыми волосами остаётся одно: сбежать и найти себе родителей самому. Желательно красивых и богатых. Но первым ему попадается Оскар — бродяга с гармошкой, который ночует на сеновалах и поёт за обед. Вдвоём они шагают по летним шведским дорогам, пока не оказываются свидетелями ограбления. А кого заподозрит полиция, если не бродягу, догадаться нетрудно.
-  problems:
+  retellings:
     orphan_adoption: >-
       Расмус заранее придумал, какими должны быть родители. Дорога подсказывает ему примету вернее: свой человек делится с тобой хлебом и не бросает в беде.
 
@@ -785,15 +680,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: medium
-  heroes: [rebel, adventurer]
-  situations: [animals_nature, on_their_own]
-  endings: [makes_peace, stands_ground]
-  topics: []
-  content_notes: [смерть близкого]
+  main_themes: [parents_conflict]
+  tags: [rebel, adventurer, animals_nature, on_their_own]
   confirmed_by: library-lists
   annotation: >-
     В ночь, когда родилась Рони, молния расколола разбойничий замок надвое, — а теперь во второй половине поселились заклятые враги её отца. Атаман Маттис обожает дочь и не сомневается, что она будет ненавидеть тех же, кого и он. Но в лесу, среди серых гномов и злобных друд, Рони тайком дружит с Бирком, сыном чужого атамана, и зовёт его братом. Когда вражда двух шаек доходит до подлости, девочке приходится выбирать между другом и домом.
-  problems:
+  retellings:
     parents_conflict: >-
       Рони любит отца и всё-таки отказывается жить по его правилам. Оказывается, одно другому не мешает, хотя двум упрямцам нужно целое лето, чтобы это понять.
     friendship: >-
@@ -807,15 +699,12 @@
   genre: humour
   age: [11, 13]
   length: short
-  heroes: [joker]
-  situations: [family_home, school_life]
-  endings: [laughs_it_off]
-  topics: [grandparents]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, family_home, school_life, grandparents]
   confirmed_by: https://raionka.ru/news/item/1116-lindo-e-manolito-ochkarik
   annotation: >-
     Манолито столько болтает, что не выдерживает даже школьный психолог, — так что слушать придётся читателю. Он живёт в Карабанчеле, небогатом квартале Мадрида, с мамой, скорой на расправу, младшим братом, которому всё сходит с рук, и лучшим в мире дедушкой. Есть ещё лопоухий лучший друг, способный на любую подставу, и главный хулиган школы, опасный для очков. Любой день в такой компании кончается катастрофой мирового масштаба.
-  problems:
+  retellings:
     comic_trouble: >-
       Разбитые очки и очередной нагоняй Манолито тут же превращает в историю. Пережить можно почти всё, если вечером есть кому это рассказать, — а дедушка всегда на его стороне.
 
@@ -827,15 +716,12 @@
   genre: fairy_tale
   age: [11, 14]
   length: medium
-  heroes: [rebel]
-  situations: [magic_world, journey]
-  endings: [stands_ground, opens_heart]
-  topics: []
-  content_notes: [смерть матери, унижения в семье]
+  main_themes: [peer_pressure]
+  tags: [rebel, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Эта Золушка трудится на мачеху вовсе не от кротости: она заколдована и физически не может ослушаться. Стоит жадной девице приказать — и Элла отдаёт ей мамино ожерелье. Сопротивляется она как умеет: тянет время, понимает распоряжения буквально, смешит принца и схватывает на лету чужие языки, что очень выручает при встрече с ограми. Но чем дороже ей принц, тем страшнее мысль, что любой, кто узнает её секрет, сможет сделать из неё оружие против него.
-  problems:
+  retellings:
     peer_pressure: >-
       Элла не может ослушаться, но в каждом приказе отыскивает щёлочку для своей воли. Умение отказывать растёт из таких маленьких упражнений.
     first_love: >-
@@ -851,15 +737,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [thinker, protector]
-  situations: [new_school_moving, school_life]
-  endings: [stands_ground, finds_friends]
-  topics: [ecology]
-  content_notes: []
+  main_themes: [injustice_repression]
+  tags: [thinker, protector, new_school_moving, school_life, ecology]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     С одной стороны Антоновска сосновый лес, с другой поля, а скоро, если никто не вмешается, главной достопримечательностью станет мусор. Приезжие дельцы уже всё решили, и спорить с ними взрослые не рвутся. Остаются школьники: Анька, Витька, Вика и Сашка, который вообще-то родом из Москвы и мог бы считать, что его это не касается. Силы неравные, зато для ребят этот городок — совсем не пустое место на карте.
-  problems:
+  retellings:
     injustice_repression: >-
       Сильные приходят туда, где жители сами махнули на себя рукой. Сашка понимает: мало прогнать одну фирму, надо вернуть Антоновску уверенность, что он достоин лучшего.
     early_responsibility: >-
@@ -872,15 +755,12 @@
   genre: fantasy
   age: [15, 17]
   length: long
-  heroes: [outsider, rebel]
-  situations: [magic_world, journey]
-  endings: [stands_ground, endures]
-  topics: []
-  content_notes: [жестокость, гибель близких, голод]
+  main_themes: [vocation]
+  tags: [outsider, rebel, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Весь мир — это обнесённое стеной ядовитое море с квадратными островами, и в глубине его живёт ненасытный бог Ёроол-Гуй. Изредка среди людей рождается илбэч, способный поднимать из бездны новую сушу. На нём проклятие: он не может открыться никому и не узнает счастья. Дар достаётся нищему мальчику Шоорану. За ним охотятся и чудовище, и правители, из-за новых земель вспыхивают войны, а он продолжает строить, остров за островом.
-  problems:
+  retellings:
     vocation: >-
       Шооран не получает за свой труд ни славы, ни благодарности и не властен над тем, что люди сделают с его землёй. Он строит, потому что без этого перестал бы быть собой.
     loneliness: >-
@@ -896,15 +776,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [school_life]
-  endings: [stands_ground, grows_wiser]
-  topics: []
-  content_notes: [алкоголь]
+  main_themes: [prejudice]
+  tags: [rebel, thinker, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В тайное общество элитной школы не берут девушек, поэтому Фрэнки Ландау-Бэнкс решает возглавить его так, чтобы никто не заметил. За лето она похорошела, и теперь с ней встречается блестящий старшеклассник Мэттью. Он считает её прелестной, не принимает всерьёз и врёт, уходя на собрания «Верного ордена бассет-хаундов». Фрэнки заводит поддельный почтовый ящик — и Орден начинает устраивать розыгрыши, о которых говорит вся школа. Слава, правда, достаётся другому.
-  problems:
+  retellings:
     prejudice: >-
       За одну и ту же проделку мальчика называют гением, а девочку ненормальной. Фрэнки отказывается быть милой и безобидной, хотя знает, что за это придётся платить.
     rivalry: >-
@@ -920,15 +797,12 @@
   genre: adventure
   age: [11, 16]
   length: medium
-  heroes: [outsider]
-  situations: [animals_nature]
-  endings: [opens_heart, finds_home]
-  topics: []
-  content_notes: [жестокость к животным, собачьи бои]
+  main_themes: [bullying]
+  tags: [outsider, animals_nature]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Волчонок с примесью собачьей крови рано усваивает: кусай первым, потому что заступаться за тебя некому. В индейском посёлке его травит вся свора, а следующий хозяин сажает в клетку и делает бойцом на потеху золотоискателям. Белый Клык становится самым свирепым зверем на Юконе и не ждёт от человеческой руки ничего, кроме удара. Потом появляется инженер Уидон Скотт, который почему-то садится рядом и тихо с ним разговаривает.
-  problems:
+  retellings:
     bullying: >-
       Свора гонит Белого Клыка просто за то, что он другой, и злым его делает именно это. Перелом наступает, когда один человек входит в круг зрителей и прекращает мучение.
     loneliness: >-
@@ -942,15 +816,12 @@
   genre: dystopia
   age: [12, 17]
   length: medium
-  heroes: [thinker, rebel]
-  situations: [future_science]
-  endings: [learns_truth, stands_ground]
-  topics: [teacher]
-  content_notes: [умерщвление детей и стариков, упоминание самоубийства]
+  main_themes: [peer_pressure]
+  tags: [thinker, rebel, future_science]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В двенадцать лет Джонас впервые узнаёт, что на свете бывают снег, солнечное тепло и красный цвет. Всё это хранится в памяти одного усталого старика, к которому его назначили учеником. Остальным такое ни к чему: они сыты, вежливы и довольны работой и семьёй, которые им подобрали. Вслед за катанием на санках Джонасу достаются боль и война, а рассказывать об уроках запрещено. Возвращаться к семейному ужину всё труднее — особенно когда понимаешь, чем оплачен общий покой.
-  problems:
+  retellings:
     peer_pressure: >-
       Там, где все одинаковы, никто не ошибается, но никто и не выбирает. Увидев цвета, Джонас уже не может согласиться, что мир серый, даже если так считают все.
     injustice_repression: >-
@@ -966,16 +837,13 @@
   genre: memoir
   age: [12, 16]
   length: medium
-  heroes: [rebel, joker]
-  situations: [school_life, past_era]
-  endings: [finds_friends, grows_wiser]
-  topics: [teacher]
-  content_notes: [смерть близких, суровые наказания]
+  main_themes: [peer_pressure]
+  tags: [rebel, joker, school_life, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Наставниц здесь зовут Коровой, Килькой и Метлой, а в печке спальни сушат унесённый из столовой хлеб: благородные девицы вовсе не такие смирные. Рыжая Надя Франк по прозвищу Баярд дерзит, лезет спасать ворону и вечно оказывается виноватой. Её класс объявляет войну новому инспектору, готовится к балу и экзаменам и «усыновляет» малыша, оставшегося без матери. Лухманова вспоминает собственные годы в петербургском институте весело и без умиления.
-  problems:
+  retellings:
     peer_pressure: >-
       Класс решил изводить нового инспектора просто за то, что он пришёл на место любимого. Надя любит подруг и всё же идёт против них: несправедливость не становится лучше оттого, что она общая.
     friendship: >-
@@ -989,15 +857,12 @@
   genre: fantasy
   age: [14, 17]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [magic_world]
-  endings: [saves_others, grows_wiser]
-  topics: []
-  content_notes: [жестокость, увечье, гибель персонажей, сексуальный эпизод]
+  main_themes: [great_evil]
+  tags: [adventurer, protector, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Солнечный зайчик в Данькиной комнате превращается в говорящего Котёнка и открывает дверь в мир, где никогда не светает. Обратной дороги нет. Здесь подростки на крыльях воюют с Летящими, слугами Тьмы, а взрослые давно привыкли жить без солнца. Данька становится напарником мальчика по имени Лэн и берётся вернуть этой земле рассвет. Вот только Свет в большой войне тоже умеет хитрить, и самого опасного противника придётся искать в себе.
-  problems:
+  retellings:
     great_evil: >-
       Мало назваться воином Света, чтобы оказаться правым. Данька проверяет каждую великую цель одним вопросом: кем ради неё собираются пожертвовать.
     friendship: >-
@@ -1013,15 +878,12 @@
   genre: fantasy
   age: [11, 15]
   length: long
-  heroes: [joker, dreamer]
-  situations: [magic_world, journey]
-  endings: [finds_path, finds_friends]
-  topics: [teacher]
-  content_notes: [потеря семьи]
+  main_themes: [vocation]
+  tags: [joker, dreamer, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ещё утром Трикс Солье был наследником со-герцога, а после переворота у него нет ни дома, ни возможности доказать, кто он такой. Он отправляется искать справедливости и по дороге обнаруживает в себе дар волшебника. Магия в этом мире держится на словах: заклинание работает, если оно красиво, свежо и в него поверили слушатели. Впереди ученичество у мага Щавеля, знакомство со вздорной феей и спасение юной Тианы, у которой на всё собственное мнение.
-  problems:
+  retellings:
     vocation: >-
       Трикса готовили к трону, а талант у него оказался к словам. Иногда своё дело находится только после того, как рухнул план, составленный за тебя.
     comic_trouble: >-
@@ -1037,15 +899,12 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [rebel, adventurer]
-  situations: [on_their_own]
-  endings: [learns_truth, grows_wiser]
-  topics: [sea]
-  content_notes: [гибель подростков, насилие]
+  main_themes: [survival]
+  tags: [rebel, adventurer, on_their_own, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Димка соглашается сфотографироваться для газеты и в следующий миг падает на песок незнакомого острова. Таких островов сорок, на каждом замок, между замками мосты, а на мостах каждый день сражаются подростки. Домой обещано вернуть тех, кто завоюет весь архипелаг. Мечи здесь деревянные, пока не разозлишься на противника, — тогда они становятся стальными. Димка хочет понять, кто придумал эту Игру и почему на закате запрещено смотреть вверх.
-  problems:
+  retellings:
     survival: >-
       На островах можно уцелеть сегодня, если хорошо владеешь мечом. Но выход Димка начинает искать с другого: с вопроса, кому выгодно, чтобы ребята дрались между собой.
     betrayal: >-
@@ -1061,15 +920,12 @@
   genre: science_fiction
   age: [13, 17]
   length: long
-  heroes: [protector, adventurer]
-  situations: [future_science, on_their_own]
-  endings: [grows_wiser, finds_friends]
-  topics: [space]
-  content_notes: [самоубийство родителей, насилие]
+  main_themes: [orphan_adoption]
+  tags: [protector, adventurer, on_their_own, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На планете Карьер платят даже за воздух, и осиротевший Тиккирей готов на всё, чтобы оттуда улететь. Он нанимается на звездолёт живым вычислительным модулем, хотя такая работа понемногу отнимает волю. Цветущий Новый Кувейт кажется спасением, пока его жители за одну ночь не превращаются в счастливых подданных чужой власти. Вместе с другом Лионом и Стасем, рыцарем из ордена фагов, мальчик оказывается внутри тайной войны за человеческие умы.
-  problems:
+  retellings:
     orphan_adoption: >-
       Тиккирей привык, что за каждый вдох кто-то должен заплатить. Тем труднее и важнее ему поверить, что чужой взрослый может вернуться за ним без всякой выгоды.
     great_evil: >-
@@ -1085,15 +941,12 @@
   genre: dystopia
   age: [13, 17]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [future_science, investigation]
-  endings: [learns_truth, stands_ground]
-  topics: []
-  content_notes: [гибель близких, пытки, эпидемия]
+  main_themes: [injustice_repression]
+  tags: [rebel, thinker, investigation, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Уличный мальчишка выручает в трущобах Лос-Анджелеса незнакомую девчонку, не подозревая, что она послана его поймать. Джун тоже не сразу понимает, кто перед ней: слишком не похож этот Дэй на убийцу её брата. Её растили для службы Республике, его в десять лет забраковали на государственном экзамене, и теперь он добывает для родных лекарство от чумы. Оба умны, наблюдательны и рассказывают по очереди. Вот только две их правды никак не сходятся.
-  problems:
+  retellings:
     injustice_repression: >-
       Республика вырастила Джун и научила безупречно рассуждать. Этого умения хватает, чтобы однажды проверить саму Республику и не отвернуться от результата.
     first_love: >-
@@ -1107,15 +960,12 @@
   genre: fantasy
   age: [11, 13]
   length: medium
-  heroes: [protector, dreamer]
-  situations: [magic_world]
-  endings: [saves_others, makes_peace]
-  topics: [myths]
-  content_notes: [сцена убийства, битва]
+  main_themes: [betrayal]
+  tags: [protector, dreamer, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Люси забирается в шкаф с шубами и выходит в заснеженный лес, где у фонарного столба встречает фавна с зонтиком. Это Нарния: по воле Белой Колдуньи здесь всегда зима и никогда не бывает Рождества. Старшие Люси не верят, а брат Эдмунд, который тоже побывал там и отведал угощения Колдуньи, нарочно всё отрицает. Когда в Нарнию попадут все четверо, звери уже будут шептаться о возвращении льва Аслана, а один из детей тайком уйдёт к врагу.
-  problems:
+  retellings:
     betrayal: >-
       Эдмунд предаёт своих из-за обиды и коробки сладостей, и платить за это приходится всерьёз. Но в Нарнии за оступившегося всё равно борются, а простив, больше не попрекают.
     siblings: >-

@@ -6,15 +6,12 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [magic_world, journey]
-  endings: [accepts_self, finds_friends]
-  topics: []
-  content_notes: [исчезновение отца]
+  main_themes: [self_acceptance]
+  tags: [outsider, rebel, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В Итакдалии опасно доверять даже бумажной лисе, а гостя, нарушившего правила, могут попросту съесть. Правила при этом в каждой деревне свои. Алиса забралась сюда ради пропавшего отца и вынуждена полагаться на Оливера, который когда-то её дразнил, да и теперь многого недоговаривает. Ей самой тоже есть что скрывать: девочка, белая как молоко среди разноцветных земляков, так не любит свой дар, что не показала его даже на главном испытании.
-  problems:
+  retellings:
     self_acceptance: >-
       Алиса прячет свой настоящий дар, потому что он напоминает о том, чего ей недостаёт. Пока воюешь с собственным отражением, лучшее в тебе лежит без дела.
     friendship: >-
@@ -28,15 +25,12 @@
   genre: realism
   age: [12, 16]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [family_home]
-  endings: [makes_peace, lets_go]
-  topics: [art_music]
-  content_notes: [развод родителей]
+  main_themes: [divorce]
+  tags: [quiet_observer, dreamer, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В пятнадцать лет положено влюбляться самой, а у Лины влюбилась мама. Раньше им отлично хватало друг друга, теперь же мама наряжается и несёт печенье своему художнику. Был бы он хоть противным — так ведь и придраться особенно не к чему. У папы своя жизнь, и разбираться с ревностью Лине приходится самостоятельно. Она присматривается к взрослым вокруг, от родителей до соседки Киры Сергеевны, и обнаруживает, что в любви они понимают немногим больше её.
-  problems:
+  retellings:
     divorce: >-
       Лина ревниво считает, кому досталось печенье и мамин смех. Понемногу выясняется, что любовь не делится, как пакет сладостей: счастливая мама остаётся её мамой.
 
@@ -48,15 +42,12 @@
   genre: adventure
   age: [11, 14]
   length: long
-  heroes: [protector]
-  situations: [journey, on_their_own]
-  endings: [finds_home, finds_friends]
-  topics: [art_music, teacher]
-  content_notes: [смерть близкого, гибель животных, жестокое обращение с детьми]
+  main_themes: [orphan_adoption]
+  tags: [protector, journey, on_their_own]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В восемь лет Реми узнаёт, что он найдёныш, и его тут же отдают за деньги бродячему артисту. Теперь его семья — старик Виталис, три учёные собаки и обезьянка в генеральском мундире. Они идут пешком через всю Францию, дают представления на площадях и часто ложатся без ужина. Реми выучится читать и играть на арфе, окажется в затопленной шахте и найдёт верного друга Маттиа. А дорогие пелёнки, в которых его нашли, всё ещё хранят свою тайну.
-  problems:
+  retellings:
     orphan_adoption: >-
       Реми ищет родных и по дороге обзаводится матушкой, учителем и братом, ни с кем из которых не связан кровью. Каждый, кто его любил, остаётся его семьёй насовсем.
     poverty: >-
@@ -70,16 +61,13 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [quiet_observer, protector]
-  situations: [animals_nature, past_era]
-  endings: []
-  topics: []
-  content_notes: [гибель животного, смерть]
+  main_themes: [loneliness]
+  tags: [quiet_observer, protector, animals_nature, past_era]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На много вёрст вокруг только лес и снег, и во всём этом краю двое: старик Елеска и его пёс Музгарко. Семью у Елески давно унесла холера, и он нанялся сторожить купеческое зимовье на северной реке. С собакой он рыбачит, советуется и ссорится, как с человеком, а людей видит, только когда по зимнему пути проходит обоз. Этого дня оба ждут весь год. Но друзья состарились, а зима надвигается лютая.
-  problems:
+  retellings:
     loneliness: >-
       Елеска целый год копит слова для одного вечера с обозниками. Проезжим невдомёк, как много значит для одинокого человека их короткая остановка.
     grief: >-
@@ -93,15 +81,12 @@
   genre: memoir
   age: [11, 16]
   length: medium
-  heroes: [adventurer, rebel]
-  situations: [family_home, animals_nature]
-  endings: [accepts_self, stands_ground]
-  topics: []
-  content_notes: [тяжёлая болезнь, операция, телесные наказания]
+  main_themes: [illness_disability]
+  tags: [adventurer, rebel, family_home, animals_nature]
   confirmed_by: http://www.dp.ru/a/2015/06/26/Romani_junoshej_pitajut/
   annotation: >-
     Сын объездчика лошадей после полиомиелита встаёт на костыли и искренне не понимает, почему взрослые смотрят на него с жалостью. Дел у Алана полно: охотиться на кроликов с другом Джо, драться с обидчиком на палках, спуститься в кратер потухшего вулкана, научиться плавать. А главная его мечта такова, что в неё не верит даже отец, — ездить верхом. Австралийский писатель рассказывает о своём детстве весело и без единой жалобы.
-  problems:
+  retellings:
     illness_disability: >-
       Костыли мешают Алану меньше, чем чужие вздохи. Если обычный способ ему не годится, он ищет свой: ползком, на руках, с другой хваткой — и оказывается там же, где все.
     self_acceptance: >-
@@ -115,15 +100,12 @@
   genre: adventure
   age: [15, 17]
   length: long
-  heroes: [thinker, dreamer]
-  situations: [on_their_own, animals_nature]
-  endings: [endures]
-  topics: [sea]
-  content_notes: [гибель семьи, гибель животных, убийства, каннибализм]
+  main_themes: [survival]
+  tags: [thinker, dreamer, on_their_own, animals_nature, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чтобы не стать обедом, шестнадцатилетнему Пи придётся стать укротителем, и вместо хлыста у него свисток. Арена размером со спасательную шлюпку, вокруг Тихий океан, напротив взрослый бенгальский тигр. Корабль, на котором семья везла зверей своего зоопарка из Индии, лежит на дне. В дело идёт всё, что Пи успел усвоить: отцовские уроки о хищниках, инструкция для потерпевших крушение и молитвы сразу трёх религий. Чему в его рассказе верить, читатель решит сам.
-  problems:
+  retellings:
     survival: >-
       Тигр в шлюпке не даёт Пи ни дня на отчаяние: его надо поить, кормить и держать на расстоянии. Распорядок и забота о другом держат на плаву не хуже спасательного круга.
     fear_courage: >-
@@ -137,15 +119,12 @@
   genre: historical
   age: [12, 16]
   length: short
-  heroes: [outsider]
-  situations: [hard_times, school_life]
-  endings: [endures]
-  topics: [emigration]
-  content_notes: [межнациональная вражда, погромы, смерть близких]
+  main_themes: [prejudice]
+  tags: [outsider, hard_times, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     От Светы Аванесовой ждут ответа, за кого она, — а выбирать пришлось бы между мамой и папой. В Баку конца восьмидесятых слова «Нагорный Карабах» ссорят даже соседей по парте, и дочери армянки и азербайджанца нигде не верят до конца. Вражда, которую затеяли взрослые, отнимает у семиклассницы сначала дружный класс, потом родной город. А она по-прежнему не понимает, как фамилия может оказаться важнее человека.
-  problems:
+  retellings:
     prejudice: >-
       От Светы требуют выбрать между мамой и папой, назвав это выбором народа. Её непонимание честнее любых объяснений: карандаши в одной коробке не враждуют из-за цвета.
     war: >-
@@ -159,15 +138,12 @@
   genre: humour
   age: [11, 12]
   length: short
-  heroes: [thinker, quiet_observer]
-  situations: [family_home, school_life]
-  endings: [finds_friends, accepts_self]
-  topics: [grandparents]
-  content_notes: []
+  main_themes: [parents_conflict]
+  tags: [thinker, quiet_observer, family_home, school_life, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     День Севы Соколова расписан по минутам, как у президента Академии наук: родные решили вырастить из него вундеркинда. Кроме школы, у него английский, бассейн и целая вереница учителей. Командует всем неутомимая бабушка. Гулять Севе некогда, а врать он не умеет совсем. Зато и то и другое превосходно получается у Гриши, дружба с которым ставит под угрозу весь великий план воспитания гения.
-  problems:
+  retellings:
     parents_conflict: >-
       Взрослые так увлеклись будущим своего чуда, что заняли всё его настоящее. Сказать им, что ты устал и хочешь во двор, — законное право даже отличника.
     friendship: >-
@@ -181,15 +157,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [investigation, hard_times]
-  endings: [saves_others, learns_truth]
-  topics: []
-  content_notes: [война, гибель родителя]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, protector, investigation, hard_times]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     На мальчишку в тёмном переулке шпион не обратит внимания — на это и рассчитывает майор-контрразведчик. Так у ленинградца Мишки Алексеева и его приятелей появляется настоящее задание. Первой блокадной осенью они во время налётов следят, откуда взлетит зелёная ракета: этим сигналом кто-то наводит бомбы на их город. Мишка готов хватать врага сразу, а придётся учиться ждать, потому что где-то рядом ходит однорукий, противник куда опаснее ракетчиков.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Враг выглядит как обычный прохожий. Мишка узнаёт, что в розыске выдержка и точность ценнее лихости: одно самовольство может оборвать всю цепочку.
     war: >-
@@ -203,15 +176,12 @@
   genre: humour
   age: [11, 12]
   length: short
-  heroes: [joker, dreamer]
-  situations: [magic_nearby, animals_nature]
-  endings: [accepts_self, laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, dreamer, animals_nature, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Получив по двойке, Юра Баранкин и Костя Малинин решают, что быть людьми слишком утомительно, и превращаются в воробьёв. Впереди целое воскресенье без уроков и без старосты Зинки Фокиной! Но за воробьями охотятся кошки, за бабочками — юннаты с сачками, а муравьи, как выясняется, работают без выходных. Друзья меняют обличье за обличьем в поисках беззаботной жизни, и каждое следующее опаснее предыдущего.
-  problems:
+  retellings:
     comic_trouble: >-
       На побег от одного занятия по геометрии Баранкин тратит столько сил и выдумки, что хватило бы на весь учебник. Зато теперь он знает, сколько их у него.
     self_acceptance: >-
@@ -225,15 +195,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [outsider, thinker]
-  situations: [magic_world, school_life]
-  endings: [finds_home, finds_friends]
-  topics: []
-  content_notes: [разлука с семьёй, похищение]
+  main_themes: [self_acceptance]
+  tags: [outsider, thinker, school_life, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Среди людей Софи Фостер была вундеркиндом, а в школе эльфов рискует провалить экзамены. Зато здесь у неё наконец не болит голова от чужих мыслей, которые она слышит с раннего детства. За переезд в сверкающий мир заплачено дорого: с прежней семьёй пришлось расстаться навсегда, а с опекунами ещё надо поладить. К тому же Софи то и дело вспоминает вещи, которых знать не может, — словно кто-то устроил в её памяти тайник.
-  problems:
+  retellings:
     self_acceptance: >-
       Софи надеялась, что среди эльфов наконец станет обычной, а выделяется и там. Оказывается, своей можно быть и со всеми странностями, если рядом те, кому ты дорога.
     orphan_adoption: >-
@@ -247,15 +214,12 @@
   genre: realism
   age: [14, 17]
   length: long
-  heroes: [quiet_observer]
-  situations: [summer_holidays]
-  endings: [grows_brave, finds_friends]
-  topics: []
-  content_notes: [алкоголь]
+  main_themes: [friendship]
+  tags: [quiet_observer, summer_holidays]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Застенчивой Эмили этим летом предстоит поцеловать незнакомца, и это лишь один пункт из тринадцати. Спорить не с кем: подруга Слоан, приславшая список, уехала неизвестно куда и не отвечает на звонки. Раньше она говорила и решала за двоих, а Эмили хватало места рядом. Теперь приходится самой заговаривать с людьми и просить о помощи — например, образцового ученика Фрэнка. Эмили надеется, что за последним пунктом найдётся Слоан, и не сразу замечает, что лето уже стало её собственным.
-  problems:
+  retellings:
     friendship: >-
       Эмили считала, что это она не может без подруги. Между тем блестящей Слоан их дружба нужна не меньше, и исчезают иногда оттого, что боятся прощаться.
     fear_courage: >-
@@ -271,15 +235,12 @@
   genre: detective
   age: [11, 15]
   length: short
-  heroes: [protector]
-  situations: [animals_nature, investigation]
-  endings: [finds_friends]
-  topics: []
-  content_notes: [ранение животного, преступления, убийство]
+  main_themes: [friendship]
+  tags: [protector, animals_nature, investigation]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Хозяйка продаёт овчарку в милицейский питомник, и оскорблённый пёс никого к себе не подпускает. Терпения хватает только у проводника Глазычева. Понемногу Мухтар становится розыскной собакой: дела ему достаются негромкие, зато работает он честно, пока однажды зимой не выходит на след вооружённого убийцы. После этого уже Глазычеву придётся бороться за своего напарника.
-  problems:
+  retellings:
     friendship: >-
       Глазычев завоёвывает Мухтара спокойствием и уважением. И остаётся ему другом, когда от пса больше нет служебной пользы.
     betrayal: >-
@@ -293,15 +254,12 @@
   genre: science_fiction
   age: [13, 17]
   length: long
-  heroes: [outsider, thinker]
-  situations: [future_science]
-  endings: [learns_truth, accepts_self]
-  topics: [science]
-  content_notes: [эпидемия, смерть близкого]
+  main_themes: [prejudice]
+  tags: [outsider, thinker, future_science]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     У этой Золушки стальная ступня, и она лучший механик Нового Пекина. Прав у киборгов почти нет, так что заработок забирает мачеха. Однажды в рыночную мастерскую заходит наследный принц Кай со сломанным андроидом, и девушка скрывает от него, что под перчаткой у неё металл. В городе свирепствует чума, с Луны прибывает королева, умеющая подчинять умы, а саму героиню сдают врачам для опытов, результат которых удивляет всех.
-  problems:
+  retellings:
     prejudice: >-
       Приборы подсчитали, на сколько процентов она не человек. Между тем горевать и рисковать ради других она умеет лучше многих стопроцентных.
     first_love: >-
@@ -315,15 +273,12 @@
   genre: romance
   age: [12, 16]
   length: medium
-  heroes: [thinker]
-  situations: [school_life]
-  endings: [opens_heart, grows_wiser]
-  topics: [science]
-  content_notes: []
+  main_themes: [first_love]
+  tags: [thinker, school_life]
   confirmed_by: https://books.kulturauao.ru/raznochtenie_family/tproduct/765975613-517939215201-milii-ep
   annotation: >-
     Английский Эпу нужен только затем, чтобы исправить двойки, — пока учить его не берётся Валя. С ней приходится говорить на чужом языке прямо на улице, и почему-то он ждёт этих уроков как праздника. До сих пор Аскольд Эпов лучше всего ладил с физикой и с приборами собственного изобретения. Теперь он влюблён в сестру учительницы, которой сам же нагрубил, а для ревности и обиды у него нет ни схемы, ни инструкции.
-  problems:
+  retellings:
     first_love: >-
       Эп привык, что любую поломку можно найти и исправить. С Валей так не выходит: другого человека приходится слушать, ждать и спрашивать напрямую.
     vocation: >-
@@ -336,15 +291,12 @@
   genre: adventure
   age: [11, 13]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [animals_nature, investigation]
-  endings: [saves_others, finds_friends]
-  topics: [sea, science, ecology]
-  content_notes: [смерть родителей]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, protector, animals_nature, investigation, sea, ecology]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Серёжа по прозвищу Листик вырос на острове, где учёные изучают дельфинов, и уверен, что в здешних Холмах кто-то прячется. Проверить это не с кем, пока в научный центр не приезжают Максим и Роська. Втроём они забираются туда, куда не ходят взрослые, и находят народ, о котором не знает ни одна энциклопедия. Такое открытие могло бы прославить кого угодно — и как раз поэтому оно опасно: не всем на острове наука дороже выгоды.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Тайна Холмов открывается тем, кто готов поверить в недоказуемое и пойти посмотреть. А вместе с разгадкой Листику достаётся забота о тех, кого он нашёл.
     guilt_conscience: >-
@@ -358,15 +310,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer]
-  situations: [new_school_moving, summer_holidays]
-  endings: [finds_home]
-  topics: [grandparents, ecology]
-  content_notes: [сиротство, расставание родителей, межнациональная вражда]
+  main_themes: [orphan_adoption]
+  tags: [quiet_observer, new_school_moving, summer_holidays, grandparents, ecology]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Динку забрали из детского дома, и вместе с мамой Катей ей досталась целая огромная родня, к которой ещё надо привыкнуть. В её жизни появляются бабушка, новые приятели, сосны, река и место с удивительным названием — Лёгкие горы. Но и у взрослых не всё ладно: не каждый оказался готов к появлению приёмной дочки. Динка приглядывается, прислушивается и потихоньку пускает корни, хотя больше всего боится, что всё это у неё отнимут.
-  problems:
+  retellings:
     orphan_adoption: >-
       Родными становятся постепенно: через общие обеды, ссоры, семейные истории. Однажды Динка замечает, что тревожится за эти сосны и этих людей как за своих.
     divorce: >-
@@ -380,15 +329,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [outsider, quiet_observer]
-  situations: [school_life]
-  endings: [accepts_self, grows_wiser]
-  topics: []
-  content_notes: [травля]
+  main_themes: [bullying]
+  tags: [outsider, quiet_observer, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Юлька Озарёнок случайно узнаёт, каким словом её обозначил школьный психолог: аутсайдер. Если верить тесту, в классе она не нужна даже тем, кого считала близкими. Теперь Юлька всматривается в каждого: в лучшую подругу Анюту, в Листовского, о котором не может не думать. А взрослые тем временем берутся сплачивать трудный класс и не замечают, как больно могут ранить их тесты и мероприятия.
-  problems:
+  retellings:
     bullying: >-
       Одноклассницы выбрали Юльку мишенью, и её вины в этом нет. Ни их насмешки, ни таблица психолога не знают, какая она на самом деле.
     betrayal: >-
@@ -404,15 +350,12 @@
   genre: realism
   age: [13, 16]
   length: medium
-  heroes: [rebel, dreamer]
-  situations: [new_school_moving, family_home]
-  endings: [lets_go, grows_wiser]
-  topics: [sea]
-  content_notes: [развод родителей, смерть, влюблённость во взрослого]
+  main_themes: [divorce]
+  tags: [rebel, dreamer, new_school_moving, family_home, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Янка скучает по отцу, но, когда он звонит, обида не даёт ей говорить. После развода родителей она живёт в крымском посёлке, где поздней осенью море прозрачное, как стекло, а поговорить почти не с кем: мама на работе, любимый дядя Тарас пропадает в заказнике. В свои пятнадцать Янка моет полы, откладывает зарплату в шкатулку, пишет полустихи без рифмы и всё чаще думает о Глебе. Повесть выходила и под названием «Когда мы остаёмся одни».
-  problems:
+  retellings:
     divorce: >-
       Можно до ярости обижаться на отца и всё равно тянуться к телефону, чтобы рассказать ему новость. Янке не нужно выбирать одно из двух: новая жизнь вмещает оба чувства.
     first_love: >-
@@ -426,15 +369,12 @@
   genre: memoir
   age: [11, 15]
   length: medium
-  heroes: [quiet_observer]
-  situations: [hard_times, family_home]
-  endings: []
-  topics: []
-  content_notes: [блокада, голод, смерть семьи, смерть ребёнка]
+  main_themes: [war]
+  tags: [quiet_observer, hard_times, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Дневник Тани Савичевой занимает всего девять страничек записной книжки, и их знает весь мир. А какой была сама Таня? Автор по документам и воспоминаниям восстанавливает жизнь большой дружной семьи с Васильевского острова: мирные домашние вечера, планы на лето 1941 года, первые бомбёжки, очереди за хлебом. За каждой строчкой блокадного дневника встаёт живой человек.
-  problems:
+  retellings:
     war: >-
       Сотни тысяч погибших невозможно представить, а одну девочку — можно. Узнав Таню по имени, уже не сумеешь думать о войне как о цифрах.
     grief: >-
@@ -448,15 +388,12 @@
   genre: detective
   age: [11, 14]
   length: long
-  heroes: [quiet_observer, thinker]
-  situations: [investigation, family_home]
-  endings: [learns_truth, accepts_self]
-  topics: []
-  content_notes: [упоминание гибели ребёнка]
+  main_themes: [orphan_adoption]
+  tags: [quiet_observer, thinker, investigation, family_home]
   confirmed_by: http://www.mam2mam.ru/articles/favorites/article.php?ID=25388
   annotation: >-
     Майло теряется от любой неожиданности, зато персонаж, которого он придумал для ролевой игры, ловок, наблюдателен и умеет разговорить кого угодно. Игру затеяла девочка Мэдди, а полем служит занесённая снегом гостиница для контрабандистов, которую держат приёмные родители мальчика. Задание самое настоящее: понять, кто обкрадывает постояльцев и что каждый из них ищет здесь под Рождество. Выходит, что о собственном доме Майло знал очень мало.
-  problems:
+  retellings:
     orphan_adoption: >-
       Майло стыдно гадать о кровных родителях, будто этим он предаёт маму с папой. Но думать о своих корнях и любить свою семью можно одновременно.
     unsolved_mystery: >-
@@ -472,15 +409,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [family_home]
-  endings: [grows_wiser, finds_friends]
-  topics: []
-  content_notes: []
+  main_themes: [friendship]
+  tags: [dreamer, quiet_observer, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Московский двор на Пресне — это целая страна, если тебе мало лет и любая мелочь кажется началом великого события. Лёва — мальчик домашний, впечатлительный, слова у него иногда застревают, зато воображение работает без остановки. С приятелями Колупаевым и Суреном он исследует окрестности, спорит, трусит и храбрится, а дома приглядывается к маме и папе, самым загадочным людям на свете. Рассказы о советском детстве, смешные и немного щемящие.
-  problems:
+  retellings:
     friendship: >-
       Дворовые друзья командуют, дразнятся и втягивают в сомнительные дела. Лёва обижается и наутро снова выходит во двор: с этими невозможными людьми мир вдвое интереснее.
     self_acceptance: >-
@@ -494,15 +428,12 @@
   genre: science_fiction
   age: [11, 15]
   length: long
-  heroes: [adventurer, thinker]
-  situations: [future_science, investigation]
-  endings: [saves_others]
-  topics: [space]
-  content_notes: [гибель персонажей]
+  main_themes: [great_evil]
+  tags: [adventurer, thinker, investigation, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Утром в маленьком городе знакомые люди один за другим хватаются за сердце, а потом ведут себя как чужие. Так начинается вторжение: пришельцы подселяют своё сознание в человеческие тела. Не поддаются им только дети, и двое мальчишек первыми понимают, что происходит. Им нужно дать знать о беде за пределы города, пока захватчики не двинулись дальше. А где-то ждёт своего часа целая планета, на которой тела меняют, как одежду.
-  problems:
+  retellings:
     great_evil: >-
       Захватчики предусмотрели армию и связь, но не приняли в расчёт детей. У самой отлаженной силы есть слепое пятно, и находит его наблюдательный.
     fear_courage: >-
@@ -516,15 +447,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [dreamer, joker]
-  situations: [magic_world, investigation]
-  endings: [finds_path, learns_truth]
-  topics: [books_writing]
-  content_notes: [жестокие сцены]
+  main_themes: [vocation]
+  tags: [dreamer, joker, investigation, magic_world, books_writing]
   confirmed_by: https://beta.livelib.ru/review/138456-gorod-mechtayuschih-knig-valter-moers
   annotation: >-
     В Книгороде книга может отравить, укусить и убить, а за редкими изданиями спускаются в катакомбы охотники в доспехах. Сюда приезжает Хильдегунст Мифорез — молодой ящер и писатель, пока ничего не издавший. В наследство ему достались десять страниц, лучше которых никто никогда не писал, и он хочет найти их автора. Но букинисты, прочитав рукопись, пугаются и советуют бежать из города. А глубоко внизу, по слухам, бродит Тень-Король.
-  problems:
+  retellings:
     vocation: >-
       Мифорез знает о сочинительстве всё, кроме того, о чём писать. Свой голос появляется у него после горы прочитанного и собственного, честно пережитого страха.
     unsolved_mystery: >-
@@ -540,15 +468,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer, protector]
-  situations: [school_life, past_era]
-  endings: [stands_ground, grows_wiser]
-  topics: []
-  content_notes: [тяжёлая болезнь, смерть ребёнка, драки]
+  main_themes: [fear_courage]
+  tags: [quiet_observer, protector, school_life, past_era]
   confirmed_by: http://bibliogid.ru/krug-chteniya/knigi-o-detstve/893-molnar-f-malchishki-s-ulitsy-pala
   annotation: >-
     В армии с улицы Пала все офицеры, и только щуплый Немечек — рядовой, которым командует каждый. У этих будапештских мальчишек есть своя страна: пустырь возле лесопилки с крепостями на штабелях дров. Теперь его хотят отнять краснорубашечники из Ботанического сада. Рассудительный Бока готовит план обороны, среди своих заводится предатель, а в самую опасную разведку отправляется тот, от кого никто не ждал подвигов.
-  problems:
+  retellings:
     fear_courage: >-
       Немечек дрожит от страха и холода, но говорит правду в лицо целому вражескому отряду. Рост и звание тут ничего не решают — это понимают даже противники.
     betrayal: >-
@@ -564,15 +489,12 @@
   genre: realism
   age: [11, 15]
   length: long
-  heroes: [dreamer, joker]
-  situations: [new_school_moving, school_life]
-  endings: [finds_home, finds_friends]
-  topics: [books_writing]
-  content_notes: [смерть близкого]
+  main_themes: [orphan_adoption]
+  tags: [dreamer, joker, new_school_moving, school_life, books_writing]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
     Пожилые брат и сестра просили прислать из приюта мальчика для работы на ферме, а на станции их ждёт рыжая девочка, которая говорит без умолку. Строгая Марилла намерена отправить её обратно, застенчивый Мэтью уже не хочет. Аня даёт имена деревьям и прудам острова Принца Эдуарда, нечаянно красит волосы в зелёный цвет и разбивает грифельную доску о голову одноклассника. Больше всего на свете ей хочется быть чьей-нибудь.
-  problems:
+  retellings:
     orphan_adoption: >-
       Аню прислали по ошибке, и поначалу она отчаянно боится, что её вернут. Но дом становится своим как раз тогда, когда промахов уже не счесть, а без тебя его не могут представить.
     comic_trouble: >-
@@ -588,15 +510,12 @@
   genre: historical
   age: [11, 14]
   length: short
-  heroes: [protector]
-  situations: [hard_times, animals_nature]
-  endings: [endures, finds_home]
-  topics: []
-  content_notes: [война, гибель людей и животных]
+  main_themes: [war]
+  tags: [protector, hard_times, animals_nature]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/morpurgo-m-.php
   annotation: >-
     Отец продал Джоуи в кавалерию, и фермерский сын Альберт поклялся разыскать своего коня, где бы тот ни оказался. Началась Первая мировая, а мальчик ещё слишком юн для армии. Рассказ ведёт сам Джоуи: он скачет на пулемёты, возит раненых, тянет пушки по французской грязи и переходит от англичан к немцам. Конь не понимает, кто тут враг, зато безошибочно узнаёт добрые руки по обе стороны фронта.
-  problems:
+  retellings:
     war: >-
       Для Джоуи нет своих и чужих мундиров — есть люди, которые напоят и укроют. Двум солдатам из враждебных окопов хватает одного раненого коня, чтобы суметь договориться.
     friendship: >-
@@ -610,15 +529,12 @@
   genre: dystopia
   age: [11, 15]
   length: medium
-  heroes: [rebel]
-  situations: [future_science]
-  endings: [stands_ground, learns_truth]
-  topics: [grandparents]
-  content_notes: []
+  main_themes: [injustice_repression]
+  tags: [rebel, future_science, grandparents]
   confirmed_by: https://www.the-village.ru/village/children/children-guide/373683-knigi-dlya-podrostkov
   annotation: >-
     Четырнадцатилетняя Йона хочет всего лишь помочь больной бабушке, а в Радоваре это почти бунт. Её дом — башня, из которой незачем выходить: школа, магазины и кино тут же, а номер этажа сразу говорит, чего ты стоишь. За всякое возражение у семьи списывают баллы, и так недолго съехать до самого подвала. После знакомства с Килианом, знающим изнанку города, Йоне предстоит решить, что страшнее: подвести своих или промолчать.
-  problems:
+  retellings:
     injustice_repression: >-
       Систему баллов выдают за справедливость: каждому по заслугам. Йоне достаточно посмотреть на нижние этажи и на свою бабушку, чтобы спросить, кто назначает цену.
     peer_pressure: >-
@@ -632,15 +548,12 @@
   genre: humour
   age: [11, 15]
   length: medium
-  heroes: [joker]
-  situations: [animals_nature, family_home]
-  endings: [finds_friends, laughs_it_off]
-  topics: []
-  content_notes: [охота, гибель животного]
+  main_themes: [comic_trouble]
+  tags: [joker, animals_nature, family_home]
   confirmed_by: https://ruslania.com/en/books/1666498-sobaka-kotoraja-ne-khotela-byt-prosto-sobakoj
   annotation: >-
     Щенок обошёлся маме в четыре цента, и спокойная жизнь семьи на этом кончилась. Команды Матт выполняет, только если сам с ними согласен, а чтобы добраться до соседских кошек, осваивает ходьбу по заборам. Впрочем, в этом доме трудно кого-то удивить: отец-библиотекарь бредит плаваниями посреди сухой канадской прерии, а сын держит ручных сов. Этот сын и есть Фарли Моуэт, и в Саскатуне ему не раз придётся краснеть за своего пса.
-  problems:
+  retellings:
     comic_trouble: >-
       Матт падает с заборов, распугивает дичь и позорит хозяев при всём городе, ни разу не потеряв достоинства. С таким упрямством вчерашнее посмешище понемногу становится легендой.
 
@@ -652,15 +565,12 @@
   genre: adventure
   age: [11, 13]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [investigation, magic_nearby]
-  endings: [learns_truth]
-  topics: [time_travel, sea]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, thinker, investigation, magic_nearby, sea]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     За шкафом в старой вилле над морем спрятана дверь с четырьмя замками, вся в царапинах и следах огня: кто-то очень хотел её открыть. Близнецы Джейсон и Джулия только что переехали из Лондона в корнуоллский городок Килморская бухта, родители отлучились, а садовник Нестор явно знает больше, чем говорит. Вместе с местным мальчиком Риком они берутся за шифры, оставленные прежним хозяином дома. Первая книга серии «Секретные дневники Улисса Мура».
-  problems:
+  retellings:
     unsolved_mystery: >-
       Джейсон верит в невозможное, Рик рассуждает, Джулия действует. По отдельности каждый застрял бы на первом же шифре, а втроём они подбирают ключ за ключом.
 
@@ -672,15 +582,12 @@
   genre: realism
   age: [12, 16]
   length: long
-  heroes: [outsider, thinker]
-  situations: [new_school_moving, school_life]
-  endings: [finds_friends, saves_others]
-  topics: []
-  content_notes: [беспризорные дети, тяжёлая болезнь, смерть]
+  main_themes: [loneliness]
+  tags: [outsider, thinker, new_school_moving, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В этом петербургском восьмом классе никого не травят, не срывают уроков и понимают друг друга без слов — и троим новичкам от этого не по себе. С Таей, Димой и Тимофеем безупречно вежливы, но в свой круг не зовут. Одноклассники носят одинаковые значки и то и дело срываются куда-то по непонятным делам. Новенькие, совсем не похожие друг на друга, каждый по-своему подбираются к тайне и решают, хотят ли иметь к ней отношение.
-  problems:
+  retellings:
     loneliness: >-
       Можно долго ждать, когда тебя примут, и обижаться на закрытую дверь. Для Таи, Димы и Тимофея всё меняется, когда рядом обнаруживается кто-то, кому хуже.
     unsolved_mystery: >-
@@ -694,15 +601,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [outsider, protector]
-  situations: [school_life, magic_nearby]
-  endings: [finds_friends, grows_wiser]
-  topics: []
-  content_notes: [инвалидность, смерть, насилие, похищение, пьянство взрослых]
+  main_themes: [illness_disability]
+  tags: [outsider, protector, school_life, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В седьмой «Е» собрали всех, на кого школа махнула рукой: больных, запущенных, неудобных. Антон знает цену и себе, и одноклассникам и ничего хорошего не ждёт. Но в классе появляется Юра — он с трудом передвигается, смеётся над собственной болезнью и умеет уходить в другой мир, где сбывается самое нужное. Рядом с ним ребята впервые чувствуют, что они вместе. Проверять это придётся здесь, в настоящей жизни, где беды совсем не сказочные.
-  problems:
+  retellings:
     illness_disability: >-
       Юра шутит о своей болезни раньше, чем другие успевают отвести глаза. Тот, кому трудно одолеть лестницу, оказывается опорой для целого класса.
     prejudice: >-
@@ -718,15 +622,12 @@
   genre: science_fiction
   age: [13, 16]
   length: long
-  heroes: [protector, outsider]
-  situations: [on_their_own, magic_nearby]
-  endings: [saves_others, grows_wiser]
-  topics: []
-  content_notes: [беспризорные дети, насилие, тяжёлая болезнь, смерть]
+  main_themes: [prejudice]
+  tags: [protector, outsider, on_their_own, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Генка Лис верховодит беспризорниками, на жалость давно не рассчитывает, и всё же ему позарез нужно чудо. Надежда появляется вместе с двумя странными детьми, которые попали в беду немыслимо далеко от дома. Но о найдёнышах уже заботятся другие — петербургские школьники, у которых есть родители, уроки и горячий ужин. Уступать не намерен никто. Ребятам, выросшим будто на разных планетах, придётся впервые посмотреть друг другу в лицо.
-  problems:
+  retellings:
     prejudice: >-
       Издали одни кажутся маменькиными детками, другие — зверёнышами. Вблизи видно, что и в шайке Генки Лиса кого-то любят, берегут и боятся потерять.
     guilt_conscience: >-
@@ -740,15 +641,12 @@
   genre: realism
   age: [12, 15]
   length: short
-  heroes: [outsider, thinker]
-  situations: [on_their_own, journey]
-  endings: [endures]
-  topics: []
-  content_notes: [жестокое обращение с детьми, побег из дома]
+  main_themes: [siblings]
+  tags: [outsider, thinker, on_their_own, journey]
   confirmed_by: https://readnow.me/chi/ditya-okean-murleva?p=7
   annotation: >-
     Мальчик-с-пальчик живёт в современной Франции: ему десять лет, он не произносит ни слова и помещается в сумке. В ней Яна и несут шестеро старших братьев, сбежавших вместе с ним с родительской фермы. Они мокнут, голодают и прячутся от взрослых, зато самый маленький всегда знает, в какой стороне океан. Книга сложена из голосов самих беглецов и тех, кто видел их хотя бы мельком. Но что на самом деле случилось дома в ночь побега, братья знают только от Яна.
-  problems:
+  retellings:
     siblings: >-
       Братья понимают Яна без единого слова и несут его, когда дорога ему не по силам. Тепла, которого не досталось от родителей, у семерых хватает друг для друга.
     parents_conflict: >-
@@ -762,15 +660,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [journey, magic_world]
-  endings: [opens_heart, grows_wiser]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [dreamer, adventurer, journey, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     В лавке тринадцатилетнего Томека есть всё на свете, кроме того, о чём спросила незнакомая девочка, — воды из реки Кьяр, которая спасает от смерти. Девочка купила леденец и ушла, а Томек понял, что больше не может стоять за прилавком. Он отправляется следом: через Лес Забвения, где о вошедшем забывают все, через луг усыпляющих цветов и остров, которого нет. Где-то там река течёт от океана вверх, к вершине горы.
-  problems:
+  retellings:
     first_love: >-
       Томек видел Ханну несколько минут и ради неё оставил свою уютную лавку. Влюблённость дарит ему целый мир и новых друзей ещё до того, как он её догонит.
 
@@ -782,15 +677,12 @@
   genre: dystopia
   age: [13, 17]
   length: long
-  heroes: [rebel, protector]
-  situations: [hard_times, on_their_own]
-  endings: [stands_ground, endures]
-  topics: [art_music]
-  content_notes: [насилие, бои насмерть, гибель персонажей]
+  main_themes: [injustice_repression]
+  tags: [rebel, protector, hard_times, on_their_own]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Четверо подростков бегут зимой из интернатов, похожих на тюрьмы, и по их следу пускают человекопсов. Хелен, Милена, Милош и Бартоломео только что узнали, за что их держали взаперти: их родители боролись с Фалангой, захватившей страну, и погибли. Одних беглецов ждёт подполье в столице, другого — арена, где дерутся насмерть. У повстанцев почти нет оружия, зато у Милены голос её матери, который люди не забыли за все эти годы.
-  problems:
+  retellings:
     injustice_repression: >-
       Фаланга держится, пока каждый думает, что недоволен он один. Простая песня Милены даёт людям услышать друг друга, и потому власть боится её больше оружия.
     first_love: >-
@@ -804,15 +696,12 @@
   genre: humour
   age: [12, 16]
   length: medium
-  heroes: [quiet_observer, protector]
-  situations: [family_home, school_life]
-  endings: [accepts_self, opens_heart]
-  topics: []
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, protector, family_home, school_life]
   confirmed_by: http://bibliodeti-volg.ru/news/raznotsvete_polskoy_literatury.html
   annotation: >-
     Шестнадцатилетняя Цеся твёрдо знает, что некрасива и никому не интересна, и потому не может понять, отчего на неё так мрачно смотрит одноклассник. Разобраться некогда. В познанской квартире Жаков вечный проходной двор: дедушка, родители, тётя, красавица сестра с приятелями, чужой младенец и маленький Бобик, опасный для всего живого. Хозяйство то и дело оказывается на Цесе, а ещё она взялась вытягивать из двоек подругу, которая вовсе не желает вытягиваться.
-  problems:
+  retellings:
     self_acceptance: >-
       Цеся сравнивает себя с сестрой и пробует стать эффектнее, с самыми комичными последствиями. А замечают её в те минуты, когда она забывает о зеркале и кому-то помогает.
     first_love: >-
@@ -828,15 +717,12 @@
   genre: historical
   age: [12, 17]
   length: long
-  heroes: [dreamer, thinker]
-  situations: [past_era, big_passion]
-  endings: [finds_path, opens_heart]
-  topics: [art_music, books_writing]
-  content_notes: [психическая болезнь, гибель животных]
+  main_themes: [vocation]
+  tags: [dreamer, thinker, past_era, big_passion, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кролик, нарисованный акварелью, может прокормить леди — если леди решится на такое неприличие, как собственный заработок. К этой мысли Черити идёт много лет, с тех пор как завела в своей лондонской детской первую мышь. Мама предпочла бы дочь, которую не стыдно показать в гостиной, а выросла чудачка, которой со зверями проще, чем с женихами. О себе и о викторианских нравах она рассказывает с невозмутимой иронией, держа про запас строчку из Шекспира. Роман навеян судьбой Беатрикс Поттер.
-  problems:
+  retellings:
     vocation: >-
       Всё, что в Черити считали чудачеством, — зверьки, акварель, истории для малышей — понемногу складывается в профессию. Нужно было только не бросить и научиться называть цену своей работе.
     prejudice: >-
@@ -852,15 +738,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [protector]
-  situations: [on_their_own, new_school_moving]
-  endings: [finds_home, finds_friends]
-  topics: []
-  content_notes: [отказ родителя от ребёнка, разговоры о сексе]
+  main_themes: [early_responsibility]
+  tags: [protector, on_their_own, new_school_moving]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Клеберу семнадцать, его брату двадцать два, но по уму — года три, и отец считает, что такому место в интернате. Клебер не согласен. Он забирает Умника вместе с его плюшевым кроликом и снимает в Париже комнаты в квартире, где живут четверо студентов. Теперь надо как-то заканчивать лицей, влюбляться и следить, чтобы брат не разобрал очередной телефон. А Умник тем временем говорит вслух всё, о чём соседи старательно молчат.
-  problems:
+  retellings:
     early_responsibility: >-
       Клебер любит брата и временами смертельно от него устаёт; одно не отменяет другого. Ноша становится посильной, когда её разбирают по кусочку несколько человек.
     illness_disability: >-

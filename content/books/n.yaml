@@ -5,15 +5,12 @@
   genre: realism
   age: [11, 16]
   length: short
-  heroes: [outsider, dreamer]
-  situations: [summer_holidays]
-  endings: [grows_wiser, makes_peace]
-  topics: [sea]
-  content_notes: [насмешки сверстников]
+  main_themes: [betrayal]
+  tags: [outsider, dreamer, summer_holidays, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Серёжа собирает на морском берегу камешки, а его новая знакомая Витька собирает эхо. Она знает в горах места, где каждое отзывается по-своему, и доверяет ему всю коллекцию. С ней ему интересно, как ни с кем. Но местные мальчишки поднимают нескладную девчонку на смех, а Серёже так хочется, чтобы его приняли в их компанию. Короткий рассказ, который печатают в сборниках Нагибина.
-  problems:
+  retellings:
     betrayal: >-
       Предать можно за секунду, просто поддакнув насмешникам. Стыдно после этого должно быть тому, кто струсил: Витька со своими горами и эхом хуже не стала.
     peer_pressure: >-
@@ -27,15 +24,12 @@
   genre: fairy_tale
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer, thinker]
-  situations: [magic_nearby]
-  endings: [opens_heart, finds_path]
-  topics: [books_writing, grandparents]
-  content_notes: [смерть близкого]
+  main_themes: [loneliness]
+  tags: [quiet_observer, thinker, magic_nearby, books_writing, grandparents]
   confirmed_by: https://beta.livelib.ru/review/5088685-kot-kotoryj-lyubil-knigi-sosuke-natsukava
   annotation: >-
     После смерти деда Ринтаро перестал ходить в школу и сидит в его букинистической лавке, пока туда не является говорящий кот с отвратительными манерами. Коту по имени Тигр нужен помощник, чтобы спасать книги. За дальними стеллажами открываются лабиринты, хозяева которых уверяют, что обожают чтение: один держит тома под замком, другой кромсает их ножницами. Переспорить их должен японский старшеклассник, который и с одноклассницей-то говорит с трудом.
-  problems:
+  retellings:
     loneliness: >-
       Ринтаро прятался в книгах от людей, а книги всё это время учили его людей понимать. Пора заметить, что одноклассница носит ему задания вовсе не по обязанности.
     grief: >-
@@ -49,15 +43,12 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [joker, dreamer]
-  situations: [on_their_own]
-  endings: [finds_friends, endures]
-  topics: []
-  content_notes: [хроническая болезнь, больница]
+  main_themes: [illness_disability]
+  tags: [joker, dreamer, on_their_own]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В больнице тоже можно жить на полную катушку, если ты тут не в первый раз и знаешь, из чего плетут самых красивых рыбок, — из трубочек от капельниц. Мальчишки из этих палатных рассказов лежат подолгу и о диагнозах говорят мало: есть дела поважнее. Надо раздобыть что-нибудь вкусное, перехитрить медсестру, произвести впечатление на девчонок и не умереть со скуки в тихий час. Автор сам провёл в таких палатах немалую часть детства и жалости не просит.
-  problems:
+  retellings:
     illness_disability: >-
       Капельница — это лечение, но ещё и материал для изумрудной рыбки. Болезнь задаёт мальчишкам распорядок, а чем наполнить день, они решают сами.
     friendship: >-
@@ -71,15 +62,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [investigation]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Свидетельница по этому делу не может дать показаний, потому что она макака. Зовут её Маня, и куда подевалась её хозяйка, придётся выяснять без подсказок. Восьмиклассник Дмитрий Блинков, для своих Блин, в сыске не новичок и рассчитывает управиться силами приятелей. Но чем дальше они продвигаются, тем серьёзнее люди, которым эти поиски мешают. Отступить было бы разумно, да только обезьяне не объяснишь, почему за ней никто не придёт.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Большое дело начинается с маленького вопроса: куда делась хозяйка обезьяны. Блин докапывается до сути, потому что ничью беду не считает пустяковой.
 
@@ -91,15 +79,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker, adventurer]
-  situations: [journey]
-  endings: [laughs_it_off]
-  topics: [sea]
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, journey, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Яхта «Победа» ещё на старте теряет две буквы и уходит в кругосветное плавание под именем «Беда». Капитана Христофора Бонифатьевича Врунгеля это не смущает. Вместе с могучим помощником Ломом и жуликоватым матросом Фуксом он запрягает белок в колесо, гонит своим ходом косяк селёдок и выходит сухим из любого крушения. Рассказывает капитан сам и, разумеется, ни капли не преувеличивает.
-  problems:
+  retellings:
     comic_trouble: >-
       Врунгель любую катастрофу рассматривает как новое оборудование. Если не терять достоинства и оглядеться, двигателем может стать даже ящик содовой.
 
@@ -111,16 +96,13 @@
   genre: realism
   age: [11, 12]
   length: short
-  heroes: [joker, dreamer]
-  situations: [summer_holidays, family_home]
-  endings: [makes_peace, grows_wiser]
-  topics: []
-  content_notes: [побег из дома, несчастный случай на воде, детский труд]
+  main_themes: [parents_conflict]
+  tags: [joker, dreamer, summer_holidays, family_home]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Мама уехала лечиться за границу, няни рядом нет, а строгая тётя завела в доме такие порядки, что непоседа Лида только и слышит «нельзя». Сестрёнка Люба у них ласковая, брат Коля рассудительный, а Лида забывает про уроки и гаммы, зато лучше всех рассказывает сказки и прячется так, что не найти. Впереди лето на подмосковной даче XIX века: купальня, папины рассказы о ручьях и реках, соседский мальчик Лёва с его бабочками — и один спор, который зайдёт слишком далеко.
-  problems:
+  retellings:
     parents_conflict: >-
       Тётя наказывает не дослушав, и Лида решает, что её не любят. Обида её понятна. Но стоит девочке пропасть, как строгая тётя места себе не находит от тревоги.
     guilt_conscience: >-
@@ -133,15 +115,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [journey, new_school_moving]
-  endings: [grows_wiser, finds_friends]
-  topics: [books_writing, sea]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, dreamer, journey, new_school_moving, books_writing, sea]
   confirmed_by: https://mybook.ru/author/eva-nemesh/belyj-golub-chyornyj-slon
   annotation: >-
     Только привыкнешь к одному городу, как родители снова достают чемоданы. Лёлю мотает между тёплым морем, Апатитами и Петербургом, и от неё в этом маршруте не зависит почти ничего — даже то, кто из друзей останется рядом. Своё у неё одно: судовой журнал, подарок папы-моряка. Сто дней она заносит туда увиденное и передуманное, и дорожные впечатления идут в записях вперемешку с вопросами к родным и к самой себе.
-  problems:
+  retellings:
     self_acceptance: >-
       Лёля не выбирает, в какой город её повезут завтра. Но что считать важным и каким человеком сойти на берег, решает тот, кто ведёт журнал.
     friendship: >-
@@ -155,15 +134,12 @@
   genre: detective
   age: [13, 17]
   length: medium
-  heroes: [outsider]
-  situations: [investigation, big_passion]
-  endings: [learns_truth]
-  topics: [internet, art_music]
-  content_notes: [автокатастрофа, инвалидность, травля]
+  main_themes: [unsolved_mystery]
+  tags: [outsider, investigation, big_passion]
   confirmed_by: library-lists
   annotation: >-
     В этой книге нет рассказчика, которому можно верить, — только слова, сказанные на камеру. Из расшифровок видео постепенно проступает давняя авария, в которую попали юные танцоры. Лера танцует с протезом руки и побеждает, однако расспрашивают её о прошлом. Чужая беда хорошо набирает просмотры, и ведущий Саша Герц копает дальше. У каждого в кадре своя версия и свой расчёт, так что сличать показания придётся читателю.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Для Леры авария — часть жизни, для канала — способ собрать подписчиков. Следя за чужим расследованием, стоит спрашивать, кто его ведёт и ради чего.
 
@@ -175,15 +151,12 @@
   genre: fantasy
   age: [11, 12]
   length: medium
-  heroes: [joker, adventurer]
-  situations: [magic_nearby, summer_holidays]
-  endings: [laughs_it_off, grows_wiser]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, summer_holidays, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В карьере неподалёку от дома дети выкапывают мохнатое ворчливое существо, которое умеет исполнять желания — по одному в день и только до заката. Казалось бы, лето удалось. Но ослепительных красавцев не пускают домой обедать, груду старинных золотых почти невозможно потратить, а крылья исчезают в самый неподходящий момент, когда сидишь на колокольне. Братья и сёстры очень стараются загадать наконец что-нибудь разумное — и раз за разом ждут заката как спасения.
-  problems:
+  retellings:
     comic_trouble: >-
       Желания сбываются слово в слово, даже брошенные в сердцах. Расхлёбывать их приходится без всякого волшебства — смекалкой, извинениями и всей компанией.
     temptation: >-
@@ -197,15 +170,12 @@
   genre: fairy_tale
   age: [12, 17]
   length: medium
-  heroes: [quiet_observer, protector]
-  situations: [magic_nearby, family_home]
-  endings: [lets_go, learns_truth]
-  topics: [grandparents]
-  content_notes: [тяжёлая болезнь и смерть близкого, травля]
+  main_themes: [grief]
+  tags: [quiet_observer, protector, family_home, magic_nearby, grandparents]
   confirmed_by: library-lists
   annotation: >-
     Тринадцатилетнего Конора перестали наказывать, что бы он ни натворил, и это пугает: значит, с мамой всё совсем плохо. Она тяжело больна, отец далеко, с бабушкой он не ладит. Зато с Конором не церемонится старый тис с кладбищенского холма, который в семь минут первого является к нему чудовищем. Тис рассказывает истории, где не разберёшь, кто прав, а кто злодей. Их будет три. Четвёртую должен рассказать сам Конор, и он готов на что угодно, лишь бы промолчать.
-  problems:
+  retellings:
     grief: >-
       Горе бывает похоже на ярость, от которой хочется всё крушить. Монстр не требует от Конора держаться молодцом: рядом с ним можно и злиться, и бояться, и плакать.
     guilt_conscience: >-
@@ -221,15 +191,12 @@
   genre: science_fiction
   age: [14, 17]
   length: long
-  heroes: [adventurer, protector]
-  situations: [future_science, journey]
-  endings: [learns_truth, grows_wiser]
-  topics: [space]
-  content_notes: [насилие, убийства, гибель животного]
+  main_themes: [guilt_conscience]
+  tags: [adventurer, protector, journey, future_science]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Трудно уйти от погони, когда преследователи слышат каждую твою мысль. На планете, где вырос Тодд, это зовётся Шумом: звучат головы всех мужчин, болтает даже его пёс. Почему за ним, мальчишкой, отправили целую армию, Тодд не понимает. Ответ, возможно, есть в мамином дневнике, но читает он еле-еле. Остаётся бежать, сжимая нож, который страшно пустить в дело, — и по дороге убеждаться, что о родном городе и о женщинах, которых там не осталось, ему лгали.
-  problems:
+  retellings:
     guilt_conscience: >-
       Тодду внушали, что мужчиной становится тот, кто способен убить. Он на собственном страшном опыте узнаёт цену удара ножом и то, что после падения можно выбрать иначе.
     survival: >-
@@ -244,15 +211,12 @@
   genre: humour
   age: [11, 13]
   length: long
-  heroes: [joker, adventurer]
-  situations: [summer_holidays]
-  endings: [laughs_it_off, makes_peace]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, summer_holidays]
   confirmed_by: https://beta.livelib.ru/review/728746-toreadory-iz-vasyukovki-vsevolod-nestajko
   annotation: >-
     Прорыть метро под свинарником и устроить корриду с коровой Контрибуцией — Ява и Павлуша готовы на всё, чтобы прославиться на всю Васюковку. Слава приходит, но каждый раз какая-то не такая. Схлопотав переэкзаменовку, Ява сбегает робинзоном на необитаемый остров в плавнях; потом друзья переворачивают вверх дном Киев, разыскивая хозяина чужих часов. А самым трудным приключением для двух украинских мальчишек окажется собственная ссора.
-  problems:
+  retellings:
     comic_trouble: >-
       Всякий подвиг, затеянный ради славы, кончается у друзей в луже. Героями они оказываются нечаянно, когда думать о зрителях совсем некогда.
     friendship: >-
@@ -266,15 +230,12 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [protector]
-  situations: [animals_nature, family_home]
-  endings: [saves_others, stands_ground]
-  topics: []
-  content_notes: [жестокое обращение с животными]
+  main_themes: [guilt_conscience]
+  tags: [protector, animals_nature, family_home]
   confirmed_by: library-lists
   annotation: >-
     Одиннадцатилетний Марти перестал доедать ужин: остатки нужны тому, о ком дома знать не должны. На лесистом холме у него спрятан бигль Шайло — чужой, сбежавший от хозяина, который пинает своих собак и держит их впроголодь. По закону пса положено вернуть, и один раз Марти это уже сделал. Выкупить его не на что, а вмешиваться в соседские дела в Западной Виргинии не принято. Выходит, чтобы поступить по совести, надо каждый день обманывать родителей.
-  problems:
+  retellings:
     guilt_conscience: >-
       По закону собаку надо отдать, по совести — нельзя. Марти обнаруживает, что тайком добро долго не продержится: придётся выйти и говорить с хозяином лицом к лицу.
     fear_courage: >-
@@ -288,15 +249,12 @@
   genre: adventure
   age: [14, 17]
   length: medium
-  heroes: [rebel]
-  situations: [on_their_own]
-  endings: [grows_wiser, saves_others]
-  topics: []
-  content_notes: [пугающие сцены]
+  main_themes: [survival]
+  tags: [rebel, on_their_own]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Последнее, что помнит Антон, — дорога, родители в машине и мамин крик. Очнулся он в заброшенной больнице, и новости такие: упали метеориты, по земле расползается зараза, где семья — неизвестно. Хуже кандидата в герои не придумать. За свои восемнадцать лет Антон Перчик не научился отвечать даже за себя и всё нужное получал от папы с мамой. Теперь из кранов течёт ржавчина, снаружи опасно, а несколько уцелевших людей почему-то на него рассчитывают.
-  problems:
+  retellings:
     survival: >-
       Антон всегда спасал только собственный комфорт. В рухнувшем мире силы у него появляются тогда, когда рядом оказывается кто-то слабее и свалить его не на кого.
     guilt_conscience: >-
@@ -310,15 +268,12 @@
   genre: historical
   age: [11, 15]
   length: medium
-  heroes: [protector, dreamer]
-  situations: [hard_times, family_home]
-  endings: [endures]
-  topics: []
-  content_notes: [блокада, голод, смерть]
+  main_themes: [war]
+  tags: [protector, dreamer, hard_times, family_home]
   confirmed_by: https://kircbs.ru/luchshie-detskie-knigi-o-vojne-lyudmila-nikolskaya-dolzhna-ostatsya-zhivoj/
   annotation: >-
     Бумажка на снегу оказывается хлебной карточкой — целой, на весь месяц. Майя бежала в булочную, а теперь стоит как вкопанная: в Ленинграде декабря сорок первого такая находка может спасти семью. И погубить другую — ту, где карточку сейчас ищут по всем карманам. Девочка пробует найти хозяина, хотя есть ей хочется каждую минуту. В доме тем временем умирают соседи, зима только началась, и никто из взрослых не может сказать, сколько ещё терпеть.
-  problems:
+  retellings:
     war: >-
       Блокада хочет оставить от человека одну мысль о хлебе. Майя продолжает играть, любопытствовать и жалеть других, и это её собственная линия обороны.
     guilt_conscience: >-
@@ -334,15 +289,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [family_home, school_life]
-  endings: [grows_wiser, makes_peace]
-  topics: []
-  content_notes: [смерть матери]
+  main_themes: [friendship]
+  tags: [dreamer, quiet_observer, family_home, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Человека, у которого умерла мама, положено жалеть, а Юле хочется только одного — чтобы Верка исчезла из их квартиры. Родители приютили эту дирижёрскую дочку, и ужиться с ней невозможно: она резкая, странная, и деться от неё некуда. Хоть переселяйся в любимое кафе «Свитер». Злиться стыдно, не злиться не выходит, и Юля узнаёт о себе много неприятного. Впрочем, о Верке она пока знает ещё меньше, а под одной крышей долго оставаться незнакомыми не получится.
-  problems:
+  retellings:
     friendship: >-
       Верка сворачивается ежом, и Юля долго видит одни иголки. Трудно продолжать войну с человеком, когда он наконец доверился и стало видно, где у него болит.
     grief: >-
@@ -356,15 +308,12 @@
   genre: adventure
   age: [11, 14]
   length: long
-  heroes: [protector]
-  situations: [journey, on_their_own]
-  endings: [saves_others, grows_brave]
-  topics: [sea, ecology]
-  content_notes: [похищение детей, жестокость к животным, гибель персонажей]
+  main_themes: [siblings]
+  tags: [protector, journey, on_their_own, sea, ecology]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2018/01/08/piraty-ledovoe-more-i-otvazhnaya-siri-samaya-zimnyaya-detskaya-kniga
   annotation: >-
     Десятилетняя Сири уходит в Ледовое море, потому что больше идти некому: отец стар и слаб, а остальные взрослые слишком боятся пиратов. Ей предстоят чужие корабли, лютый мороз, острова с белыми волками и люди, среди которых трудно отличить доброго от того, кому пока невыгодно быть злым. Повернуть назад нельзя. Её младшую сестру Мики увезли к капитану Белоголовому, а у него украденные дети работают в шахте, пока хватает сил.
-  problems:
+  retellings:
     siblings: >-
       Младшая сестра может ныть, трусить и надоедать. Но стоит Мики попасть в беду, как всё это теряет значение, и Сири идёт за ней через целое замёрзшее море.
     fear_courage: >-
@@ -380,15 +329,12 @@
   genre: romance
   age: [15, 17]
   length: long
-  heroes: [outsider, joker]
-  situations: [school_life]
-  endings: [accepts_self, opens_heart]
-  topics: [art_music]
-  content_notes: [травля из-за веса, смерть матери, алкоголь, упоминание наркотиков]
+  main_themes: [self_acceptance]
+  tags: [outsider, joker, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Знакомство Либби и Джека начинается с того, что она даёт ему в зубы, — и он это заслужил. Наказание отбывают оба, так что приходится разговаривать. Выясняется, что школьный любимец каждый день боится разоблачения: он не различает лиц и даже родных вычисляет по приметам. А Либби, которую травят из-за веса, прятаться больше не желает. После маминой смерти она долго не выходила из дома и теперь намерена танцевать, сколько бы на неё ни глазели.
-  problems:
+  retellings:
     self_acceptance: >-
       Либби не собирается откладывать жизнь до нужной цифры на весах. Танцевать, нравиться и занимать место в мире она имеет право уже сейчас.
     bullying: >-
@@ -404,15 +350,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [quiet_observer, thinker]
-  situations: [school_life, hard_times]
-  endings: [grows_wiser, makes_peace]
-  topics: [sport]
-  content_notes: [тяжёлая травма, смерть подростка, психическое расстройство]
+  main_themes: [rivalry]
+  tags: [quiet_observer, thinker, school_life, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Два лучших друга стоят на высокой ветке над рекой, ветка вздрагивает — и один падает. До этого было чудесное лето 1942 года в американской закрытой школе: отличник Джин зубрил, а прирождённый спортсмен Финеас выдумывал игры и втягивал его в авантюры. Джин успел убедить себя, что друг нарочно мешает ему быть первым. Теперь Финни не вернётся в спорт, одноклассники готовятся к войне, а Джин пытается понять, что он сделал в ту секунду.
-  problems:
+  retellings:
     rivalry: >-
       Джин ведёт счёт в состязании, о котором Финни даже не подозревает. Прежде чем обороняться, стоит проверить, не выдумал ли ты противника из собственной зависти.
     guilt_conscience: >-
@@ -428,15 +371,12 @@
   genre: fantasy
   age: [15, 17]
   length: long
-  heroes: [thinker, protector]
-  situations: [magic_world]
-  endings: [saves_others, finds_home]
-  topics: [myths]
-  content_notes: [домашнее насилие, антисемитизм, алкоголизм, принуждение к браку, гибель людей]
+  main_themes: [prejudice]
+  tags: [thinker, protector, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Трёх девушек собираются выдать замуж, не спросив: одну сбывает с рук пьющий отец, другую ждёт царь с демоном внутри, третью — ледяной король. Третья, Мирьем из семьи еврейского заимодавца, навлекла это на себя деловой хваткой: похвальбу, что она обращает серебро в золото, зимний владыка понял буквально. Между тем морозы с каждым годом длиннее, и стране грозит голод. Героини рассказывают по очереди, и каждая понемногу выясняет, что с чудовищами тоже можно торговаться.
-  problems:
+  retellings:
     prejudice: >-
       Соседи охотно берут у семьи Мирьем в долг и ещё охотнее её презирают. Она отказывается быть удобной, а потом и сама учится видеть живых в тех, кого считала ледяными врагами.
     poverty: >-
@@ -450,15 +390,12 @@
   genre: humour
   age: [12, 17]
   length: medium
-  heroes: [joker]
-  situations: [school_life, past_era]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: [телесные наказания]
+  main_themes: [comic_trouble]
+  tags: [joker, school_life, past_era]
   confirmed_by: https://afisha-krasnodar.ru/events/teatr-tmin/31003-avtobiografiia
   annotation: >-
     Знаменитого сербского комедиографа сочли недостаточно серьёзным для Академии наук, и он ответил самой несерьёзной автобиографией на свете. Нушич описывает свою жизнь от рождения до женитьбы: первый зуб, первые штаны, первую любовь и долгую войну со школой. Он перебирает предмет за предметом, от географии до математики: на уроках ученики держат оборону, а учителя объясняют так, что понять уже ничего невозможно.
-  problems:
+  retellings:
     comic_trouble: >-
       Двойки, провалы и позор у доски стали у Нушича лучшими страницами жизни. То, от чего сегодня горят уши, со временем может оказаться твоей коронной историей.
 
@@ -470,15 +407,12 @@
   genre: memoir
   age: [11, 13]
   length: medium
-  heroes: [dreamer, joker]
-  situations: [family_home, animals_nature]
-  endings: [laughs_it_off, grows_wiser]
-  topics: [grandparents]
-  content_notes: [бытовой антисемитизм]
+  main_themes: [comic_trouble]
+  tags: [dreamer, joker, family_home, animals_nature, grandparents]
   confirmed_by: https://ng.ru/kids/2009-10-01/5_adventures.html
   annotation: >-
     В семье, где есть старые большевики, к порядку относятся серьёзно, но щенку Джерику об этом не сообщили. Для Наташи и её сестры Тани он — сбывшаяся мечта, для остальных — источник происшествий, московских и дачных. Бегая за ним, Наташа заодно разбирается в советской жизни с её непонятными словами и правилами: кто такие тимуровцы, например, и почему посторонним так важна её национальность. Писательница вспоминает собственное детство и собственную собаку.
-  problems:
+  retellings:
     comic_trouble: >-
       С такой собакой невозможно сохранить ни порядок, ни важный вид. Зато, выручая Джерика из очередной истории, очень разные родственники оказываются заодно.
     prejudice: >-
@@ -492,15 +426,12 @@
   genre: humour
   age: [11, 13]
   length: short
-  heroes: [rebel]
-  situations: [family_home, magic_nearby]
-  endings: [stands_ground, laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [parents_conflict]
+  tags: [rebel, family_home, magic_nearby]
   confirmed_by: http://bibliogid.ru/podrobno/1916-njostlinger-k-doloj-ogurechnogo-korolya
   annotation: >-
     Пасхальным утром на кухне у Хогельманов обнаруживается нечто вроде огурца в короне и требует политического убежища. Короля Куми-Ори свергли подданные из нижнего подвала. Он врёт, шпионит и противен всей австрийской семье, кроме папы, который и сам не прочь покомандовать. А у Вольфганга и без того беда с математикой и отметки, которые страшно нести отцу на подпись. В доме, где все привыкли помалкивать, назревает собственная революция.
-  problems:
+  retellings:
     parents_conflict: >-
       Пока каждый прячет от папы свои секреты, огуречному королю есть чем поживиться. Стоит домашним заговорить вслух и заступиться друг за друга, как командовать ими становится трудно.
     comic_trouble: >-
@@ -514,15 +445,12 @@
   genre: historical
   age: [12, 15]
   length: medium
-  heroes: [rebel, adventurer]
-  situations: [hard_times, family_home]
-  endings: [endures, finds_friends]
-  topics: []
-  content_notes: [война, бомбёжки, пьянство взрослых]
+  main_themes: [war]
+  tags: [rebel, adventurer, hard_times, family_home]
   confirmed_by: https://reallib.org/reader?file=1222295&pg=2
   annotation: >-
     Вена, весна 1945 года: дом разбомблён, отец сбежал из армии и прячется, а все вокруг с ужасом ждут русских. Упрямая Кристель мирной жизни не помнит, поэтому ей скорее любопытно. Семья перебирается в чужую виллу на окраине, и вскоре туда же въезжают советские солдаты. Пока взрослые дрожат и шепчутся, девочка заводит лучшего друга — нескладного военного повара из Ленинграда. Нёстлингер вспоминает собственное детство, никого не приукрашивая.
-  problems:
+  retellings:
     war: >-
       Кристель объяснили, кто враг, но она привыкла всё проверять сама. Среди людей в чужой форме находятся и страшные, и смешные, и самый добрый человек той весны.
     prejudice: >-
@@ -536,15 +464,12 @@
   genre: detective
   age: [11, 14]
   length: short
-  heroes: [thinker, protector]
-  situations: [school_life, investigation]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: [расизм, ложное обвинение]
+  main_themes: [prejudice]
+  tags: [thinker, protector, school_life, investigation]
   confirmed_by: library-lists
   annotation: >-
     В австрийской школе завёлся вор, и когда пропавшие часы находят в парте темнокожего мальчика, почти все верят в его вину подозрительно легко. Не верят только друзья. Один из них, по прозвищу Мыслитель, больше всего на свете любит сидеть и думать, но теперь ему придётся ещё и действовать: разбираться всерьёз никто не спешит. Настоящий вор учится в том же классе, и вычислить его — лишь половина задачи.
-  problems:
+  retellings:
     prejudice: >-
       Одной улики хватило, потому что многие заранее были готовы подумать плохо о мальчике с другим цветом кожи. Друзья исходят из того, что знают о нём самом, и требуют доказательств.
     unsolved_mystery: >-
@@ -558,15 +483,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [thinker, joker]
-  situations: [family_home]
-  endings: [lets_go]
-  topics: []
-  content_notes: [развод родителей, супружеская измена]
+  main_themes: [divorce]
+  tags: [thinker, joker, family_home]
   confirmed_by: https://bibliotekaonline.com/page-22-18504-kristine-nestlinger-samo-soboi-i-voobshche.html
   annotation: >-
     Мало того что родители без конца ссорятся — теперь дети знают ещё и про папину другую женщину. О том, как разваливается обычная австрийская семья, по очереди рассказывают трое: старшая сестра Карли, язвительный книгочей Ани и неугомонный малыш Шустрик. Их согласия на развод никто не спрашивал, однако тихо страдать в сторонке они не намерены: каждый по-своему вмешивается во взрослые дела. Выходит горько, бестолково и, само собой, очень смешно.
-  problems:
+  retellings:
     divorce: >-
       Склеить маму с папой не под силу ни одному из троих, да это и не их работа. Семья выходит новая, странноватая на вид, но детей в ней по-прежнему есть кому любить.
     siblings: >-

@@ -6,15 +6,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [protector]
-  situations: [on_their_own, animals_nature]
-  endings: [endures, finds_friends]
-  topics: [sea, ecology]
-  content_notes: [гибель близких, гибель животных]
+  main_themes: [survival]
+  tags: [protector, on_their_own, animals_nature, sea, ecology]
   confirmed_by: http://bibliogid.ru/podrobno/1626-o-dell-s-ostrov-golubykh-delfinov
   annotation: >-
     Корабль увозит племя с родного острова, но Карана видит на берегу забытого младшего брата и прыгает за борт. За ними обещали вернуться, однако проходят месяцы, а паруса нет. Девочке приходится нарушить запрет, по которому женщине нельзя делать оружие, построить ограду из китовых рёбер и объявить войну стае диких собак. В основе повести — судьба индианки, которая много лет прожила одна на острове у берегов Калифорнии.
-  problems:
+  retellings:
     survival: >-
       Карану учили, что оружие в женских руках сломается в минуту опасности. Она всё-таки делает лук, и он стреляет: границы своих сил узнаёшь только на деле.
     loneliness: >-
@@ -30,16 +27,13 @@
   genre: horror
   age: [14, 17]
   length: short
-  heroes: [quiet_observer]
-  situations: [magic_nearby, past_era]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [смерть, преступления]
+  main_themes: [guilt_conscience]
+  tags: [quiet_observer, past_era, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чиновник Василий Кузьмич обнаруживает, что умер: тело лежит на постели, а сам он может летать сквозь стены и слушать, что о нём говорят. Он рассчитывает на добрые слова, ведь жил не хуже других и детям оставил состояние. Но сослуживцы не горюют, сыновья слишком хорошо усвоили отцовские уроки, а обиженной им племяннице грозит беда. Куда бы он ни полетел, всюду прорастает что-нибудь из сделанного им, и вмешаться уже нельзя.
-  problems:
+  retellings:
     guilt_conscience: >-
       Василий Кузьмич считал свои хитрости мелочами, потому что не видел их продолжения. Стоит проследить один поступок до конца, и на том конце обнаружится чья-то судьба.
 
@@ -51,15 +45,12 @@
   genre: historical
   age: [14, 17]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [hard_times]
-  endings: [grows_wiser, endures]
-  topics: []
-  content_notes: [война, гибель людей, алкоголь]
+  main_themes: [war]
+  tags: [quiet_observer, dreamer, hard_times]
   confirmed_by: https://spbvedomosti.ru/news/culture/devochka_kak_eto_nbsp_bylo_
   annotation: >-
     Вчерашний школьник сам рвался на фронт, а теперь бредёт по ночной моздокской степи и отчаянно не хочет умирать. У него нет даже собственной ложки, а перед связисткой Ниной так хочется выглядеть бывалым солдатом. Подвигов не случается: миномётчики мёрзнут, переезжают, шутят и один за другим исчезают. Окуджава написал о своей войне без единой героической позы.
-  problems:
+  retellings:
     war: >-
       Вблизи война состоит из холода, путаницы и внезапных потерь. Отчаянное желание школяра остаться в живых — самое нормальное, что на ней есть.
     fear_courage: >-
@@ -73,15 +64,12 @@
   genre: adventure
   age: [11, 17]
   length: short
-  heroes: [quiet_observer]
-  situations: [journey, on_their_own]
-  endings: [grows_brave, makes_peace]
-  topics: [sea]
-  content_notes: [тяжёлое ранение]
+  main_themes: [parents_conflict]
+  tags: [quiet_observer, journey, on_their_own, sea]
   confirmed_by: https://worldbooks.info/books/proza/sovremennaja-proza/page-7-136221-dzheims-oldridzh-poslednii-dyuim.html
   annotation: >-
     На пустынном берегу Красного моря остаются маленький самолёт, истекающий кровью лётчик и его десятилетний сын. Бен взялся ради заработка снимать под водой акул и прихватил с собой Дэви, с которым никогда не умел разговаривать. Помощи ждать неоткуда. Теперь у отца изранены руки, и поднять машину в воздух может только мальчик, привыкший к его резкому тону. А самое трудное в полёте — посадка.
-  problems:
+  retellings:
     parents_conflict: >-
       Бену впервые приходится подбирать для сына слова, а не команды, и он видит, что совсем его не знал. Расстояние между ними преодолимо, но потребует точности и времени.
     fear_courage: >-
@@ -97,15 +85,12 @@
   genre: adventure
   age: [11, 13]
   length: short
-  heroes: [protector, rebel]
-  situations: [animals_nature, journey]
-  endings: [finds_home, finds_friends]
-  topics: [ecology]
-  content_notes: [жестокость к животным]
+  main_themes: [friendship]
+  tags: [protector, rebel, animals_nature, journey, ecology]
   confirmed_by: https://m.livejournal.com./read/user/kid_home_lib/6802
   annotation: >-
     Дикого жеребца увозят из монгольских гор в британский заповедник, а он сбегает и отправляется домой — через целый материк. С Тахом уходит Мушка, маленькая пони, привыкшая жить при людях. Следить за беглецами можно только по редким вестям из разных стран. Их пересказывают друг другу в письмах монгольский мальчик Барьют, который когда-то нашёл Таха, и Китти, больше всего на свете желающая вернуть свою Мушку.
-  problems:
+  retellings:
     friendship: >-
       Одному Таху было бы легче, но он не оставляет маленькую домашнюю лошадку. А двое детей с разных концов света становятся близкими, потому что тревожатся об одном.
     survival: >-
@@ -119,15 +104,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [magic_world, hard_times]
-  endings: [saves_others, learns_truth]
-  topics: []
-  content_notes: [гибель людей, угроза казни]
+  main_themes: [injustice_repression]
+  tags: [adventurer, protector, hard_times, magic_world]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Чудесную куклу наследника Тутти нужно починить к утру, и вместо неё во дворец отправляется живая девочка — циркачка Суок. Ей нельзя выдать себя ни одним движением: в дворцовом зверинце заперт оружейник Просперо, вождь восставших против Трёх Толстяков. А ещё в этой сказке гимнаст Тибул уходит от стражи по проволоке над площадью, а продавец воздушных шаров приземляется прямо в торт.
-  problems:
+  retellings:
     injustice_repression: >-
       У Толстяков есть пушки и клетки, у их противников — ловкость и верность друг другу. Власть слабеет, когда даже гвардейцы перестают считать её правой.
 
@@ -139,15 +121,12 @@
   genre: realism
   age: [12, 15]
   length: short
-  heroes: [outsider, quiet_observer]
-  situations: [school_life]
-  endings: [endures]
-  topics: [art_music]
-  content_notes: [насмешки сверстников]
+  main_themes: [loneliness]
+  tags: [outsider, quiet_observer, school_life]
   confirmed_by: http://papmambook.ru/articles/3766
   annotation: >-
     Один школьный день можно зачитать как рэп — если смотреть на него глазами семиклассницы Сони. Вслух она почти ничего не говорит: прячется в наушники, рисует и ждёт, когда кончатся уроки. Одноклассники решили, что с ней всё ясно, и понятия не имеют, какими выглядят с её парты. А видит Соня зорко и никого не щадит. Стихи Алексея Олейникова художник Тимофей Яржомбек превратил в комикс, так что её молчание здесь можно и услышать, и рассмотреть.
-  problems:
+  retellings:
     loneliness: >-
       Снаружи Соня — колючая молчунья, внутри у неё стихи, музыка и целая галерея. Наушники помогают пережить день, но под бронёй она ждёт, что кто-нибудь спросит, что там играет.
 
@@ -159,15 +138,12 @@
   genre: dystopia
   age: [14, 17]
   length: long
-  heroes: [quiet_observer, rebel]
-  situations: [future_science]
-  endings: [opens_heart, stands_ground]
-  topics: []
-  content_notes: [насилие, упоминания самоубийства]
+  main_themes: [first_love]
+  tags: [quiet_observer, rebel, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Рассеянность, бессонница, сердцебиение — Лина знает эти симптомы наизусть и с ужасом находит их у себя. В её Портленде, обнесённом оградой, влюблённых считают заразными, выслеживают и лечат операцией, после которой человек спокоен до конца дней. Лина всегда думала, что это правильно: она помнит, что болезнь сделала с мамой. Её собственная операция уже назначена. Только теперь, после знакомства с Алексом, выздоравливать ей хочется всё меньше.
-  problems:
+  retellings:
     first_love: >-
       Всё, что пишут о любви в учебниках Лины, правда: она лишает сна и покоя. Там только умолчали, что без неё люди равнодушны даже к собственным детям.
     injustice_repression: >-
@@ -181,15 +157,12 @@
   genre: horror
   age: [16, 17]
   length: long
-  heroes: [adventurer]
-  situations: [school_life, magic_nearby]
-  endings: [grows_wiser, saves_others]
-  topics: []
-  content_notes: [гибель в аварии, травля, самоубийство, алкоголь и наркотики, разговоры о сексе]
+  main_themes: [guilt_conscience]
+  tags: [adventurer, school_life, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Саманта с подругами годами травили Джулиет и почти о ней не думали. Время подумать появляется, когда одна февральская пятница отказывается кончаться: розы в школе, вечеринка, ночная дорога, удар — и снова звонит будильник. Сэм понимает, что погибла в той аварии, и сначала ищет лазейку для себя: пропускает вечеринку, потом пускается во все тяжкие. Но с каждым повтором она замечает в знакомом дне всё больше людей, для которых он был страшным и без всякой аварии.
-  problems:
+  retellings:
     guilt_conscience: >-
       Сэм ничего особенного не делала, только смеялась вместе со всеми. Повторяющийся день показывает ей вес каждой такой мелочи и то, что одним букетом её не загладить.
     bullying: >-
@@ -205,15 +178,12 @@
   genre: realism
   age: [11, 15]
   length: long
-  heroes: [rebel, dreamer]
-  situations: [family_home, past_era]
-  endings: [makes_peace, grows_wiser]
-  topics: [books_writing]
-  content_notes: [тяжёлая болезнь]
+  main_themes: [siblings]
+  tags: [rebel, dreamer, family_home, past_era, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отец на войне, экономить приходится даже на рождественских подарках, а четыре сестры Марч ставят дома спектакли и издают собственную газету. Мег тоскует по красивым платьям, вспыльчивая Джо пишет рассказы на чердаке, тихая Бет боится чужих людей, а Эми рисует и страдает из-за своего носа. За один год им предстоит подружиться с одиноким соседом Лори, страшно поссориться и узнать, что такое настоящая тревога друг за друга.
-  problems:
+  retellings:
     siblings: >-
       Эми сжигает рукопись Джо, и та клянётся не прощать никогда — пока под младшей не проламывается речной лёд. Сестра умеет ранить больнее всех, и потерять её страшнее всего.
     poverty: >-
@@ -227,15 +197,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [journey, past_era]
-  endings: [finds_path, grows_brave]
-  topics: [art_music]
-  content_notes: [убийство, расовые предрассудки]
+  main_themes: [vocation]
+  tags: [dreamer, adventurer, journey, past_era]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В поезде почти тысяча вагонов, Уилл застрял в последнем, а между ним и отцом — убийцы. Сойти нельзя: вокруг канадская глушь XIX века, с трясинами и снежными людьми. Остаётся идти вперёд — в гриме, вместе с циркачами, давая представления сперва для нищих переселенцев, потом для публики побогаче. Застенчивый рисовальщик понемногу входит в роль и всё чаще заглядывается на юную канатоходку. Однако ключ, за которым гонятся бандиты, интересует не только их.
-  problems:
+  retellings:
     vocation: >-
       Отец прочит Уиллу место в конторе, а тот не расстаётся с карандашом. Побыв в чужом гриме, он набирается смелости сказать, чего хочет от собственной жизни.
     survival: >-
@@ -249,15 +216,12 @@
   genre: historical
   age: [12, 16]
   length: medium
-  heroes: [adventurer, outsider]
-  situations: [hard_times, on_their_own]
-  endings: [endures]
-  topics: [holocaust]
-  content_notes: [холокост, гибель близких, тяжёлое увечье]
+  main_themes: [survival]
+  tags: [adventurer, outsider, hard_times, on_their_own, holocaust]
   confirmed_by: https://mel.fm/amp/zhizn/knigi/7018392-about_holocaust
   annotation: >-
     Чтобы остаться в живых, восьмилетний мальчик из Варшавского гетто должен забыть собственное имя. Теперь он Юрек, польский сирота: умеет креститься, пасти коров и спать в лесу. Он идёт от деревни к деревне и, стучась в дверь, никогда не знает, накормят его или выдадут немцам. Чужая биография с каждым месяцем прирастает всё крепче, а своя стирается. Орлев записал подлинную судьбу, услышанную от самого героя.
-  problems:
+  retellings:
     survival: >-
       Юрек учится у каждого встречного: один показал, как жить в лесу, другая — что отвечать на расспросы. Его жизнь складывается из собственного упорства и множества чужих маленьких смелостей.
     war: >-
@@ -271,15 +235,12 @@
   genre: historical
   age: [11, 15]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [hard_times, on_their_own]
-  endings: [endures]
-  topics: [holocaust]
-  content_notes: [холокост, гибель людей]
+  main_themes: [survival]
+  tags: [thinker, adventurer, hard_times, on_their_own, holocaust]
   confirmed_by: http://oubomsk.ru/index/0-2326
   annotation: >-
     Отец велел ждать его в разрушенном доме на Птичьей улице — неделю, месяц, хоть целый год. И одиннадцатилетний Алекс ждёт, один в опустевшем гетто, с ручной белой мышью. Он устраивает убежище на уцелевшем обломке верхнего этажа, мастерит верёвочную лестницу и добывает припасы в брошенных квартирах, как Робинзон на разбитом корабле. Через отдушину видна польская улица за стеной: там дети ходят в школу, будто никакой войны нет.
-  problems:
+  retellings:
     survival: >-
       Алекс продумывает каждую мелочь: запасной выход, воду, тишину. Но держится всё его хозяйство на упрямой уверенности, что за ним придут.
     war: >-
@@ -295,15 +256,12 @@
   genre: dystopia
   age: [13, 17]
   length: short
-  heroes: [rebel, quiet_observer]
-  situations: [hard_times]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [казни, гибель животных]
+  main_themes: [injustice_repression]
+  tags: [rebel, quiet_observer, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Животные прогоняют пьяницу-фермера и пишут на стене амбара семь заповедей новой, справедливой жизни. Руководить берутся свиньи — как самые грамотные. Сначала им почему-то достаются всё молоко и яблоки, потом у хряка Наполеона появляется свора псов, а собрания отменяются за ненадобностью. Остальные трудятся всё больше, едят всё меньше и никак не могут вспомнить, точно ли заповеди всегда звучали именно так.
-  problems:
+  retellings:
     injustice_repression: >-
       Свободу на ферме отнимают по одному дописанному слову, и каждый раз перемена кажется слишком мелкой для спора. Поэтому так важно уметь читать самому и доверять своей памяти.
     temptation: >-
@@ -319,15 +277,12 @@
   genre: realism
   age: [11, 14]
   length: long
-  heroes: [rebel, adventurer]
-  situations: [summer_holidays, past_era]
-  endings: [finds_friends, saves_others]
-  topics: []
-  content_notes: [жестокое обращение с ребёнком]
+  main_themes: [friendship]
+  tags: [rebel, adventurer, summer_holidays, past_era]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Пока послушные сёстры сидят на даче, Динка удирает на Волгу, ходит с шарманщиком и попадает во все беды подряд. На реке она встречает сироту Лёньку, которого бьёт хозяин баржи, и у них появляется тайное убежище на утёсе. Дома тоже секреты: после революции 1905 года отец скрывается от полиции. Динка врёт, мучается и изо всех сил старается спасти друга.
-  problems:
+  retellings:
     friendship: >-
       Динка и Лёнька делят еду, страхи и один утёс на двоих. Их дружба началась с ошибки и окрепла, потому что каждый думал, каково сейчас другому.
     orphan_adoption: >-
@@ -343,15 +298,12 @@
   genre: romance
   age: [14, 17]
   length: long
-  heroes: [dreamer, protector]
-  situations: [family_home, past_era]
-  endings: [opens_heart, grows_wiser]
-  topics: []
-  content_notes: [смерть родителя]
+  main_themes: [betrayal]
+  tags: [dreamer, protector, family_home, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Обе сестры влюблены, только одна не скрывает ничего, а другая всё держит в себе. После смерти отца Элинор и Марианна Дэшвуд лишились родного поместья и переехали в скромный коттедж. Пылкая Марианна встречает героя своих грёз, который выносит её на руках из-под дождя, и жалеет рассудительную сестру, неспособную на сильные чувства. Она не знает, какую тайну та хранит, — и обеим известно об избранниках далеко не всё.
-  problems:
+  retellings:
     betrayal: >-
       Марианна мучительно ищет случившемуся объяснение, но чужая трусость и расчёт — не её вина. Оправиться помогает сестра, которая в самые тяжёлые дни остаётся рядом.
     siblings: >-
@@ -367,15 +319,12 @@
   genre: romance
   age: [13, 17]
   length: long
-  heroes: [rebel, thinker]
-  situations: [family_home, past_era]
-  endings: [opens_heart, grows_wiser]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [rebel, thinker, family_home, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На балу Элизабет Беннет слышит, как богатый мистер Дарси отказывается с ней танцевать: недостаточно хороша. Что ж, невзлюбить его будет одно удовольствие. В семье Беннетов пять дочерей почти без приданого, и мать готова выдать их за кого угодно, но насмешливая Элизабет согласна только на брак по любви. Она гордится умением разбираться в людях и охотно верит всему дурному о Дарси, а тот, к собственной досаде, не может отвести от неё глаз.
-  problems:
+  retellings:
     first_love: >-
       Элизабет и Дарси говорят друг другу очень неприятную правду, и каждый, отзлившись, находит силы её обдумать. Чувство начинается там, где ты готов пересмотреть своё мнение.
     prejudice: >-
@@ -389,15 +338,12 @@
   genre: humour
   age: [12, 16]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [family_home]
-  endings: [laughs_it_off, grows_wiser]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [adventurer, joker, family_home]
   confirmed_by: https://weekend.rambler.ru/knigi/56094397-sokrovischa-detey-postsovetskogo-prostranstva-chitaem-otryvok-iz-knigi-mortal-kombat-i-drugie-90-e/
   annotation: >-
     Трудно поверить, что твоя взрослая тётя когда-то гонялась за коровой и готова была на всё ради вкладыша от жвачки. Однако вот рукопись, и подросток Кирилл читает в ней про девочку Женю из Кокчетава девяностых годов. Электричество там дают с перебоями, деньги добывают всей семьёй, а посмотреть любимый фильм до конца — большая удача. Взрослым это время запомнится как тяжёлое. Жене унывать некогда: у неё что ни рассказ, то происшествие.
-  problems:
+  retellings:
     comic_trouble: >-
       Корова удирает, вор убегает, электричество гаснет на самом интересном месте. Женя бросается в каждую передрягу с азартом, и через годы именно они оказываются лучшими историями.
     poverty: >-

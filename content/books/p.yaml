@@ -6,15 +6,12 @@
   genre: realism
   age: [11, 15]
   length: long
-  heroes: [outsider]
-  situations: [school_life, new_school_moving]
-  endings: [finds_friends, accepts_self]
-  topics: []
-  content_notes: [травля, смерть питомца]
+  main_themes: [bullying]
+  tags: [outsider, school_life, new_school_moving]
   confirmed_by: library-lists
   annotation: >-
     Август Пулман обожает «Звёздные войны», отлично шутит и больше всего любит Хеллоуин: в этот день все в масках и никто не смотрит на его лицо. Из-за редкой генетической ошибки он перенёс множество операций и никогда не ходил в школу. Теперь ему предстоит пятый класс в Нью-Йорке — со столовой, где надо к кому-то подсесть, и с детьми, которые боятся до него дотронуться. Об этом годе по очереди рассказывают сам Ави, его старшая сестра и их друзья, и у каждого обнаруживается своя трудная правда.
-  problems:
+  retellings:
     bullying: >-
       В том, что класс играет в чуму, лицо Ави не виновато: это выбор играющих. Выбрать можно и другое — как девочка, которая берёт свой поднос и садится с ним рядом.
     illness_disability: >-
@@ -30,16 +27,13 @@
   genre: realism
   age: [15, 17]
   length: short
-  heroes: [rebel, outsider]
-  situations: [family_home, past_era]
-  endings: [endures, opens_heart]
-  topics: []
-  content_notes: [домашнее насилие, смерть детей, пьянство, жестокость к животным, национальные стереотипы]
+  main_themes: [parents_conflict]
+  tags: [rebel, outsider, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     Восемь детей живут в одной тесной комнате с тараканами, а родителям почти нет до них дела. Наташа рассказывает о своём детстве без слёз, с ледяной насмешкой: вот маменька, которая зовёт дочерей уродами, вот вспыльчивый отец, вот гувернантка, изобретательная на кары. Девочке внушили, что она дурна собой и никому не нужна, поэтому внимание одного гостя ставит её в тупик. В 1848 году цензура запретила повесть за подрыв родительской власти.
-  problems:
+  retellings:
     parents_conflict: >-
       Наташа ничем не заслужила материнской холодности. Ясный взгляд и союз с братьями и сёстрами помогают ей дорасти до дня, когда можно выбирать самой.
     self_acceptance: >-
@@ -53,15 +47,12 @@
   genre: fantasy
   age: [12, 16]
   length: long
-  heroes: [adventurer, protector]
-  situations: [magic_world, journey]
-  endings: [grows_brave, saves_others]
-  topics: [teacher]
-  content_notes: [гибель близких, сражения, пытки]
+  main_themes: [great_evil]
+  tags: [adventurer, protector, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Спрятать дракона в лесу возле фермы можно, пока он маленький, но Сапфира растёт не по дням, а по часам. Эрагон слышит её мысли и скрывает питомицу даже от родных: Всадников в Империи давно истребили, и король не потерпит нового на свободе. Тайна обходится дорого — от дома остаются развалины. Теперь парень скачет по следу королевских слуг, а по вечерам получает синяки от старика Брома, который подозрительно хорошо фехтует для деревенского сказителя.
-  problems:
+  retellings:
     great_evil: >-
       Эрагон выезжает из дома ради мести, но по дороге видит вырезанное селение и невольничий рынок. Личная обида вырастает в желание защищать, и оно ведёт дальше.
     early_responsibility: >-
@@ -75,15 +66,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [family_home, animals_nature]
-  endings: [makes_peace, finds_friends]
-  topics: [art_music]
-  content_notes: []
+  main_themes: [family_secret]
+  tags: [adventurer, protector, family_home, animals_nature]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда твоему лучшему другу за семьдесят, у него наверняка найдётся прошлое, о котором он тебе не рассказывал. Рыжей Тоне это и в голову не приходило: ей хватало лыж, снегокатов и войны с хозяином кемпинга, который терпеть не может детей. Но ворчун и скрипач Гунвальд попадает в больницу, а на его хуторе по-хозяйски устраивается незнакомая суровая женщина. В старую чужую ссору гроза норвежской долины влетает так же, как съезжает с горы, — не тормозя.
-  problems:
+  retellings:
     family_secret: >-
       Тоня узнаёт, что её любимый Гунвальд сильно виноват перед близким человеком. Годы молчания ничего не уладили, и первый шаг теперь за тем, кто тогда был взрослым.
     friendship: >-
@@ -97,15 +85,12 @@
   genre: humour
   age: [11, 12]
   length: medium
-  heroes: [quiet_observer, joker]
-  situations: [family_home]
-  endings: [finds_friends, lets_go]
-  topics: [grandparents, sea]
-  content_notes: [смерть близкого]
+  main_themes: [friendship]
+  tags: [quiet_observer, joker, family_home, grandparents, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Натянуть канатную дорогу между домами или загнать в катер всякую живность, как в Ноев ковчег, — для Лены это обычный день, а Трилле, как всегда, рядом. Они живут в норвежской бухте Щепки-Матильды, где есть море, лучший на свете дед и вафли бабы-тёти. Трилле точно знает, что Лена — его лучший друг, но никак не решится спросить, кто лучший друг у неё. За один год, очень смешной и местами очень горький, этот вопрос станет главным.
-  problems:
+  retellings:
     friendship: >-
       Трилле ждёт от Лены нужных слов, а она из тех, кто скорее свалится с каната, чем скажет что-нибудь нежное. Иногда ответ давно дан, только поступками.
     grief: >-
@@ -120,15 +105,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [big_passion, school_life]
-  endings: [finds_path]
-  topics: [art_music]
-  content_notes: [смерть подростка]
+  main_themes: [vocation]
+  tags: [dreamer, quiet_observer, big_passion, school_life]
   confirmed_by: https://beta.livelib.ru/review/5303572-devochka-i-olen-eduard-pashnev
   annotation: >-
     Московская школьница Надя Рощина рисует сразу набело, одной уверенной линией, и у неё уже бывают настоящие выставки. Дома копятся папки с рисунками, и отец бережёт каждый лист. А в Артеке у Нади появляются работа в пресс-центре, друзья и вожатый Марат, разговоры с которым значат для неё очень много. За вымышленной фамилией стоит настоящая художница — Надя Рушева.
-  problems:
+  retellings:
     vocation: >-
       Лёгкая Надина линия берётся из прочитанного, передуманного и пережитого. Талант для неё — ежедневный способ разговаривать с миром, и ждать взрослости тут незачем.
 
@@ -140,15 +122,12 @@
   genre: adventure
   age: [12, 17]
   length: long
-  heroes: [protector, adventurer]
-  situations: [past_era, journey]
-  endings: [saves_others, opens_heart]
-  topics: [myths]
-  content_notes: [убийства, насилие]
+  main_themes: [survival]
+  tags: [protector, adventurer, past_era, journey]
   confirmed_by: http://chitaem-vmeste.ru/reviews/zoloto-hravna
   annotation: >-
     Лыжный след на снегу виден издалека, и это очень плохо, когда за тобой погоня. Вильгельмина и Торлейв идут через зимнюю Норвегию тринадцатого века искать её пропавшего отца. Замешано тут старое золото, ради которого кому-то не жалко чужих жизней. От ночлега до ночлега двое, знакомые с детства, узнают друг друга заново. А в здешних лесах ещё верят в колдовство — и, возможно, не зря.
-  problems:
+  retellings:
     survival: >-
       В зимних горах от погони не откупишься никаким золотом. Вильгельмину и Торлейва берегут быстрые лыжи, чужое гостеприимство и то, что ни один не бросит другого.
     first_love: >-
@@ -162,15 +141,12 @@
   genre: humour
   age: [11, 12]
   length: medium
-  heroes: [joker, dreamer]
-  situations: [investigation, school_life]
-  endings: [laughs_it_off]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, dreamer, investigation, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Если разгадка лежит прямо перед носом, сыщик Тимми пройдёт мимо и обвинит кого-нибудь другого. Свои провалы он записывает и зарисовывает с важностью гения, так что читатель всегда понимает больше рассказчика. Например, что от белого медведя в расследованиях мало толку, что с учёбой совсем беда, а у мамы копятся неоплаченные счета. Самое громкое дело Тимми устраивает себе сам: теряет мамин сегвей, взятый без спроса, и теперь должен найти его раньше, чем она хватится.
-  problems:
+  retellings:
     comic_trouble: >-
       Тимми объясняет каждый свой провал происками врагов и потому проваливается всё грандиознее. Со стороны видно то, чего не видит он: признаться маме было бы куда дешевле.
     poverty: >-
@@ -184,15 +160,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [rebel]
-  situations: [new_school_moving, family_home]
-  endings: [opens_heart, grows_wiser]
-  topics: []
-  content_notes: [брошенный ребёнок, расизм]
+  main_themes: [orphan_adoption]
+  tags: [rebel, new_school_moving, family_home]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/1847-paterson-k-velikolepnaya-gilli-khopkins
   annotation: >-
     У Гилли Хопкинс есть фотография красавицы мамы и твёрдое правило: ни к кому другому не привязываться. Поэтому необъятной добродушной Троттер, своей очередной приёмной матери, она хамит, робкого Уильяма Эрнеста пугает, а у слепого старика-соседа таскает деньги: дорога до Калифорнии, где живёт мама, стоит недёшево. В прежних семьях Гилли не задерживалась. А Троттер почему-то от неё не отказывается, и что с этим делать, совершенно непонятно.
-  problems:
+  retellings:
     orphan_adoption: >-
       Гилли нападает первой, чтобы её больше не успели бросить. Но пока бережёшь сердце для мамы с фотографии, легко проглядеть ту, что уже любит тебя и стоит за тебя горой.
     guilt_conscience: >-
@@ -206,15 +179,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer, rebel]
-  situations: [family_home, past_era]
-  endings: [finds_path, accepts_self]
-  topics: [sea]
-  content_notes: [смерть близкого]
+  main_themes: [siblings]
+  tags: [quiet_observer, rebel, family_home, past_era, sea]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
   annotation: >-
     Сара Луиза старше своей сестры-близнеца на несколько минут — и уверена, что только эти минуты и была в центре внимания. Каролина хрупка, красива и чудесно поёт; на её уроки уходят деньги, которые Луиза помогает добывать ловлей крабов. Идут сороковые годы, рыбацкий островок в Чесапикском заливе понемногу съедает море. Сестре достаётся всё, о чём Луиза не смеет попросить, и обида грозит занять место её собственной жизни.
-  problems:
+  retellings:
     siblings: >-
       Пока Луиза подсчитывает, сколько любви досталось сестре, ей некогда спросить, чего хочет она сама. С этого вопроса и начинается выход из чужой тени.
     rivalry: >-
@@ -230,15 +200,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [dreamer, quiet_observer]
-  situations: [school_life, family_home]
-  endings: [lets_go, grows_brave]
-  topics: [art_music]
-  content_notes: [смерть близкого, травля]
+  main_themes: [grief]
+  tags: [dreamer, quiet_observer, school_life, family_home]
   confirmed_by: https://papmambook.ru/articles/2066
   annotation: >-
     Чтобы попасть в королевство Терабитию, надо ухватиться за старую верёвку и перелететь через русло ручья. Знают о нём двое пятиклассников, они же король и королева. Джесс — мальчик из бедной семьи, который любит рисовать и стесняется этого. Лесли — новенькая, которая живёт без телевизора, бегает быстрее мальчишек и умеет выдумать целую страну. Рядом с ней Джесс, который многого боится, пробует быть смелым. Повесть выходила и под названием «Мост в Теравифию».
-  problems:
+  retellings:
     grief: >-
       В горе можно не верить, злиться, винить себя — всё это не делает тебя плохим. А то, что близкий человек успел тебе открыть, остаётся твоим, и однажды этим захочется поделиться.
     loneliness: >-
@@ -252,15 +219,12 @@
   genre: dystopia
   age: [14, 17]
   length: medium
-  heroes: [protector, rebel]
-  situations: [hard_times, on_their_own]
-  endings: [endures, stands_ground]
-  topics: [ecology]
-  content_notes: [гибель близких, гибель ребёнка, лучевая болезнь, самоубийство второстепенного персонажа]
+  main_themes: [survival]
+  tags: [protector, rebel, hard_times, on_their_own, ecology]
   confirmed_by: https://libcat.ru/knigi/proza/detskiaya-proza/46945-48-gudrun-pauzevang-oblako.html
   annotation: >-
     Посреди урока воет сирена: на атомной станции авария, и ветер несёт облако прямо на городок Янны-Берты. Родители в отъезде, дома только младший брат. Соседи уже умчались на машинах, и дети садятся на велосипеды. Благополучная Германия за несколько часов превращается в страну пробок, кордонов и паники. А потом начинается жизнь после катастрофы, в которой уцелевшим очень хочется не замечать пострадавших и поскорее всё забыть.
-  problems:
+  retellings:
     survival: >-
       В общей панике одни захлопывают двери, другие подбирают чужих детей. Янна-Берта держится благодаря вторым и сама находит силы там, где может кому-то помочь.
     grief: >-
@@ -273,15 +237,12 @@
   genre: science_fiction
   age: [14, 17]
   length: long
-  heroes: [outsider, thinker]
-  situations: [future_science, investigation]
-  endings: [learns_truth]
-  topics: [space, science]
-  content_notes: [гибель людей]
+  main_themes: [self_acceptance]
+  tags: [outsider, thinker, investigation, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Несколько космодесантников вернулись с Оберона после катастрофы, ушли в отставку и стали избегать людей. Там, где они побывали, находят испорченные экраны и загадочные «чёрные следы». Служба космической безопасности ведёт расследование, а Дэвид Нортон скрывает даже от жены, что с ним происходит. Земле предстоит решить, считать ли людьми тех, кого изменил дальний космос.
-  problems:
+  retellings:
     self_acceptance: >-
       Нортон ненавидит свои новые способности и прячет их, как болезнь. Но человеком его делает то, что он по-прежнему боится навредить другим.
     unsolved_mystery: >-
@@ -295,15 +256,12 @@
   genre: fantasy
   age: [14, 17]
   length: long
-  heroes: [adventurer]
-  situations: [magic_world, journey]
-  endings: [finds_friends]
-  topics: []
-  content_notes: [насилие, гибель персонажей]
+  main_themes: [great_evil]
+  tags: [adventurer, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучшему вору столицы предлагают выбор: тюрьма или заказ от самого короля. На севере пробуждается Неназываемый, и остановить его может лишь Рог Радуги, спрятанный в подземных усыпальницах Храд Спайна, откуда не возвращаются. Для начала Гаррету нужно добыть карты в проклятой части города и уцелеть между демонами и наёмными убийцами. А потом привыкший работать один вор отправится в путь с отрядом воинов, эльфами и несносным гоблином-шутом.
-  problems:
+  retellings:
     great_evil: >-
       Гаррет не считает себя героем и по доброй воле спасать мир не пошёл бы. Но там, где бессильны армии, может пройти один осторожный человек, который держит слово.
     survival: >-
@@ -317,15 +275,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [animals_nature, journey]
-  endings: [opens_heart, finds_friends]
-  topics: [ecology]
-  content_notes: [охота на животных, сиротство]
+  main_themes: [loneliness]
+  tags: [quiet_observer, dreamer, animals_nature, journey, ecology]
   confirmed_by: http://bibliogid.ru/podrobno/1848-pennak-d-glaz-volka
   annotation: >-
     Одноглазый волк поклялся больше никогда не интересоваться людьми, но какой-то мальчик день за днём неподвижно стоит перед его вольером. Смотреть одним глазом в два ужасно неудобно — и тогда мальчик закрывает один свой. Так в зоопарке начинается разговор без слов. В волчьем зрачке видны снега Аляски, охотники и золотая сестра Блёстка; в глазу мальчика по имени Африка — пустыня, саванна и всё, что он успел потерять.
-  problems:
+  retellings:
     loneliness: >-
       Африка не утешает волка и ничего от него не требует: он приходит, ждёт и закрывает один глаз, чтобы быть на равных. После этого на мир снова хочется смотреть.
 
@@ -337,15 +292,12 @@
   genre: detective
   age: [11, 14]
   length: short
-  heroes: [rebel, protector]
-  situations: [investigation, school_life]
-  endings: [learns_truth]
-  topics: [books_writing]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [rebel, protector, investigation, school_life, books_writing]
   confirmed_by: http://bibliogid.ru/podrobno/1849-pennak-d-kamo-ideya-veka
   annotation: >-
     Камо проиграл маме пари и должен за три месяца выучить английский, поэтому пишет выбранной наугад англичанке самое хамское письмо, на какое способен. Ответ приходит на плотной бумаге, с восковой печатью — яростный и такой несчастный, что парижский школьник теряет покой. Теперь он не расстаётся со словарём и живёт от письма до письма. Лучшего друга это пугает: Кэти не знает, что такое метро и телефон, и пишет, похоже, из XVIII века.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Камо готов поверить в чудо, а его друг разглядывает штемпели и караулит у почты. Иногда трезвая голова рядом — лучшее, что можно предложить близкому человеку.
     first_love: >-
@@ -359,15 +311,12 @@
   genre: adventure
   age: [11, 13]
   length: medium
-  heroes: [outsider]
-  situations: [animals_nature, on_their_own]
-  endings: [finds_home, makes_peace]
-  topics: []
-  content_notes: [жестокость к животным, гибель животных]
+  main_themes: [betrayal]
+  tags: [outsider, animals_nature, on_their_own]
   confirmed_by: library-lists
   annotation: >-
     Он родился таким некрасивым, что его решили утопить, но выжил на свалке под Ниццей и отправился в город — искать хозяйку и как следует её воспитать. После улиц и собачьего приёмника Пса выбирает девочка по имени Пом. Сначала она души в нём не чает, а вернувшись в Париж, забывает, как надоевшую игрушку. Псу предстоит разобраться, что он сделал не так, да и он ли, — и можно ли научить человека дружить всерьёз.
-  problems:
+  retellings:
     betrayal: >-
       Пёс не стал хуже оттого, что Пом к нему охладела. Он перестаёт выпрашивать внимание и уходит к тем, кто его уважает, — с этого и начинается разговор на равных.
     friendship: >-
@@ -381,15 +330,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [protector]
-  situations: [animals_nature, journey]
-  endings: [lets_go, grows_wiser]
-  topics: [ecology]
-  content_notes: [война, ранения и гибель животных]
+  main_themes: [guilt_conscience]
+  tags: [protector, animals_nature, journey, ecology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ручной лис Пакс не умеет охотиться и не хочет уходить от дороги: его мальчик, конечно, сейчас вернётся. Лису не объяснишь, что начинается война и что оставить его в лесу велел отец Питера. А Питер не может простить себе, что послушался. Он уже вышел на поиски, но со сломанной ногой застрял у суровой отшельницы, которая знает о войне больше, чем хотела бы. Пока один учится ходить на костылях, другой учится быть диким, и в его лес приходят солдаты.
-  problems:
+  retellings:
     guilt_conscience: >-
       Питер промолчал, когда надо было спорить, и отменить этого нельзя. Зато можно повернуть назад и идти исправлять, хоть на костылях.
     friendship: >-
@@ -405,15 +351,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [school_life]
-  endings: [finds_friends, grows_brave]
-  topics: []
-  content_notes: [потеря зрения, смерть близкого]
+  main_themes: [illness_disability]
+  tags: [dreamer, outsider, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мафальда собирается переехать на черешню в школьном дворе и жить в ветвях, как герой её любимой книги. Причина у неё серьёзная: девятилетняя итальянка слепнет и хочет встретить темноту в самом надёжном месте на свете. Дерево служит ей и линейкой — чтобы разглядеть его, приходится подходить всё ближе. Хорошо, что рядом оказываются друзья, которые над ней не ахают. С ними можно разобраться, без чего и вправду нельзя жить.
-  problems:
+  retellings:
     illness_disability: >-
       Мафальда вычёркивает из списка одно любимое дело за другим, пока не заводит новый — из того, для чего глаза не нужны. Самое важное оказывается именно в нём.
     fear_courage: >-
@@ -427,15 +370,12 @@
   genre: romance
   age: [15, 17]
   length: long
-  heroes: [dreamer]
-  situations: [new_school_moving, school_life]
-  endings: [opens_heart, makes_peace]
-  topics: [art_music]
-  content_notes: [алкоголь, болезнь родителя]
+  main_themes: [first_love]
+  tags: [dreamer, new_school_moving, school_life]
   confirmed_by: https://litres.uz/book/stefani-perkins/anna-i-francuzskiy-poceluy-68717184
   annotation: >-
     В Париже Анне уютнее всего в маленьких кинотеатрах: она мечтает стать кинокритиком, а в тёмном зале не нужно говорить по-французски. В здешнюю школу-пансион её отправил отец, не спросив согласия. Соседнее кресло всё чаще занимает одноклассник Этьен Сент-Клэр, и оба старательно называют это дружбой: он несвободен, а ей вроде бы нравится парень из родной Атланты. Выпускной год идёт к концу, и притворство обходится всё дороже — им самим и всей их компании.
-  problems:
+  retellings:
     first_love: >-
       Анна и Этьен так боятся перемен, что месяцами называют любовь дружбой. Недосказанность никого не бережёт: больно в итоге и им, и тем, кто рядом.
     betrayal: >-
@@ -449,15 +389,12 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [thinker, quiet_observer]
-  situations: [family_home, school_life]
-  endings: [accepts_self]
-  topics: []
-  content_notes: [разговоры о смерти]
+  main_themes: [self_acceptance]
+  tags: [thinker, quiet_observer, family_home, school_life]
   confirmed_by: http://old.kdb27.ru/articles/volki-na-parashyutakh
   annotation: >-
     С виду мальчик просто сидит и молчит, а на самом деле у него в голове идёт огромная работа. Он пытается понять взрослых, которые говорят одно, а делают другое, разбирает по косточкам собственные страхи и добирается даже до мыслей о смерти. Поводом служит любой пустяк, случившийся дома или в школе. Каждый рассказ занимает несколько страниц, и готового ответа в конце обычно нет: герой додумывает до того места, до которого хватило смелости.
-  problems:
+  retellings:
     self_acceptance: >-
       Кажется, будто странные мысли водятся только в твоей голове. А потом встречаешь мальчика, которого тревожит ровно то же самое, и странность оказывается общей.
     fear_courage: >-
@@ -471,15 +408,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [outsider, protector]
-  situations: [animals_nature, journey]
-  endings: [finds_friends, saves_others]
-  topics: [myths]
-  content_notes: [гибель отца, сцены охоты]
+  main_themes: [survival]
+  tags: [outsider, protector, animals_nature, journey]
   confirmed_by: https://newlib.net/nw_rd549145/p12
   annotation: >-
     Голодный Торак собирался съесть найденного волчонка, но вдруг обнаружил, что понимает его речь. Оба только что осиротели, и дальше они идут вместе — через первобытный Лес, где огонь, еду и одежду надо добывать своими руками. Отец, смертельно раненный одержимым медведем, взял с сына клятву найти далёкую гору на севере. Зверь бродит рядом и набирает силу, а первое же встреченное племя берёт мальчика в плен. Часть пути мы видим глазами волчонка, для которого Торак — просто бесхвостый брат.
-  problems:
+  retellings:
     survival: >-
       Торак берёт у Леса только нужное и пускает в дело каждую жилку добычи. Выживает тот, кто внимателен и помнит, что он тут не хозяин.
     grief: >-
@@ -493,15 +427,12 @@
   genre: historical
   age: [12, 16]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [hard_times, big_passion]
-  endings: [finds_path, endures]
-  topics: [sea]
-  content_notes: [война, гибель близких]
+  main_themes: [vocation]
+  tags: [dreamer, adventurer, hard_times, big_passion, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Переживший блокадную зиму Савка Огурцов скрывает от врачей больную руку, лишь бы попасть в школу юнг на Соловках. Вместо кораблей мальчишек ждут лес, землянки, которые надо вырыть самим, и бескозырки с обидными бантиками вместо лент. Савка учится на рулевого и неожиданно влюбляется в гирокомпас. Впереди настоящий эсминец и северное море. Пикуль сам был таким юнгой.
-  problems:
+  retellings:
     vocation: >-
       Савка мечтал о море вообще, а нашёл один прибор, о котором хочет знать всё. С такого жадного интереса и начинается профессия.
     war: >-
@@ -515,15 +446,12 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [dreamer]
-  situations: [magic_nearby, summer_holidays]
-  endings: [finds_friends, learns_truth]
-  topics: [time_travel]
-  content_notes: []
+  main_themes: [loneliness]
+  tags: [dreamer, summer_holidays, magic_nearby]
   confirmed_by: https://libking.ru/books/child-/child-prose/594769-28-filippa-pirs-tom-i-polnochnyy-sad.html
   annotation: >-
     Старинные часы в прихожей бьют тринадцать раз, и за дверью, где днём стоят мусорные баки, открывается огромный сад. Тома отправили к дяде с тётей из-за кори брата, и он умирал от скуки, а теперь каждую ночь убегает туда играть. В саду его почти никто не видит, кроме сироты Хетти в старомодном платье, и каждый из двоих считает призраком другого. Только время там идёт по-своему, а день отъезда домой всё ближе.
-  problems:
+  retellings:
     loneliness: >-
       Тому не с кем играть, Хетти — лишняя в чужом доме, и их тоска оказывается сильнее часов. Тот, кому ты нужен, может быть совсем рядом, хотя и выглядит неожиданно.
     friendship: >-
@@ -537,15 +465,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [new_school_moving, family_home]
-  endings: [lets_go, finds_friends]
-  topics: [addiction]
-  content_notes: [гибель ребёнка в теракте, алкоголизм родителя, травля, расизм, гибель питомца]
+  main_themes: [grief]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, addiction]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Единственного друга десятилетнему Джейми приходится скрывать от отца: Сунья носит хиджаб. А отец винит всех мусульман на свете с тех пор, как его дочь Роза погибла при взрыве. Урна с её прахом стоит на каминной полке и получает больше внимания, чем двое живых детей. Отец пьёт, мама ушла, в новой школе Джейми задирают. Он рассказывает обо всём этом прямо и часто смешно — и никак не поймёт, почему должен горевать о сестре, которую почти не помнит.
-  problems:
+  retellings:
     grief: >-
       В одной семье горюют по-разному, и плакать по заказу никто не обязан. Помнить погибшую Розу можно так, чтобы в доме оставалось место и для живых детей.
     prejudice: >-
@@ -561,15 +486,12 @@
   genre: realism
   age: [11, 13]
   length: long
-  heroes: [rebel, dreamer]
-  situations: [school_life, past_era]
-  endings: [stands_ground]
-  topics: [books_writing]
-  content_notes: [жестокость учителя]
+  main_themes: [injustice_repression]
+  tags: [rebel, dreamer, school_life, past_era, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда Приска видит несправедливость, сердце у неё колотится так, что подруги пугаются, — а с новой учительницей оно колотится каждый день. Синьора Сфорца сладко улыбается дочкам важных родителей и изводит двух девочек из нищих семей, чтобы выжить их из образцового класса. Послевоенная Италия, взрослые считают, что учитель всегда прав. Тогда Приска, Элиза и Розальба объявляют ей войну. В их арсенале дерзкие планы, сочинённые Приской истории и одна черепаха.
-  problems:
+  retellings:
     injustice_repression: >-
       Из класса выживают других, и Приска могла бы спокойно учиться дальше. Но она отказывается привыкать к чужому унижению и воюет чем умеет, в том числе пером.
     poverty: >-
@@ -583,15 +505,12 @@
   genre: realism
   age: [11, 12]
   length: short
-  heroes: [quiet_observer, joker]
-  situations: [school_life]
-  endings: [finds_friends, makes_peace]
-  topics: []
-  content_notes: []
+  main_themes: [guilt_conscience]
+  tags: [quiet_observer, joker, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В пятом «А» пропал классный журнал — как раз после того, как безупречная Аня Залетаева получила тройку с минусом. Аня — круглая отличница и гордость класса, её всем ставят в пример, и дружить с болтушкой Тосей Одуванчиковой она не собирается. А Тося только об этом и мечтает. Добавьте письмо от мальчика, контрольную и хулигана Агафонова, на которого удобно подумать, — и спокойной жизни конец.
-  problems:
+  retellings:
     guilt_conscience: >-
       Страх перестать быть идеальной может завести дальше любой двойки. Легче становится в ту минуту, когда всё рассказано хотя бы одному человеку.
     friendship: >-
@@ -605,15 +524,12 @@
   genre: detective
   age: [11, 16]
   length: short
-  heroes: [thinker, outsider]
-  situations: [investigation]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [расовые стереотипы]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, outsider, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отшельник Легран ловит жука, тяжёлого и блестящего, как слиток золота, — и с того дня будто сходит с ума. Он исписывает грифельную доску цифрами, пропадает неизвестно где, а потом зовёт друга в загадочный поход с лопатами и велит старому слуге лезть на огромное дерево. Спутники почти уверены, что беднягу пора лечить. Короткая повесть с острова у берегов Южной Каролины, в которой есть настоящий шифр: его можно разгадывать вместе с героем.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Перед строчками бессмысленных значков Легран начинает с простого: считает, какой встречается чаще. Так неприступная тайна распадается на маленькие задачи, и каждая по силам.
 
@@ -624,15 +540,12 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [rebel, outsider]
-  situations: [summer_holidays]
-  endings: [grows_wiser]
-  topics: [sea]
-  content_notes: []
+  main_themes: [loneliness]
+  tags: [rebel, outsider, summer_holidays, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Дубравка выросла у моря и ни в чём не уступает мальчишкам, но этим летом рассорилась с ними и сама не понимает, что с ней творится. Старшие её не принимают, прежние игры опротивели. И тут в доме появляется приезжая Валентина Григорьевна, такая красивая, что хочется ходить за ней следом и добывать для неё цветы. Делить её дружбу Дубравка не намерена ни с кем, особенно с соседом, отцом двух малышей.
-  problems:
+  retellings:
     loneliness: >-
       Бывает время, когда из детской компании уже вырос, а до взрослой не дорос. Дубравка уплывает от всех на свой камень в море, хотя больше всего ей нужен человек, который поймёт.
     friendship: >-
@@ -646,16 +559,13 @@
   genre: fairy_tale
   age: [11, 12]
   length: short
-  heroes: [dreamer]
-  situations: [magic_nearby, school_life]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [телесные наказания]
+  main_themes: [temptation]
+  tags: [dreamer, school_life, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Алёша спасает от кухаркиного ножа любимую курицу, а ночью она окликает его по имени и зовёт за собой. Под старым петербургским пансионом, где мальчик скучает один по выходным, скрыто целое королевство, и Чернушка в нём — главный министр. В награду Алёша может просить что угодно и просит первое, что пришло в голову: всегда знать урок, не уча его. Условие одно — никому не рассказывать о подземных жителях.
-  problems:
+  retellings:
     temptation: >-
       Конопляное зёрнышко отвечает за Алёшу, а гордится он так, будто трудился сам. Незаслуженная похвала приносит с собой вечный страх, что зёрнышко потеряется.
     guilt_conscience: >-
@@ -669,16 +579,13 @@
   genre: romance
   age: [13, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [new_school_moving, past_era]
-  endings: [finds_home, opens_heart]
-  topics: []
-  content_notes: [принуждение к браку, национальные стереотипы]
+  main_themes: [orphan_adoption]
+  tags: [dreamer, new_school_moving, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Выпускница Смольного Анюта возвращается из Петербурга в малороссийскую глушь, где всё оказывается совсем не таким, как ей мечталось. Сирота понемногу привыкает к простодушной тётушке и её дочкам, встречает офицера Блистовского, дело идёт к свадьбе. Но нужно согласие опекуна, Клима Сидоровича Дюндика, а у его грозной супруги на девушку собственные виды. Старинный роман с письмами к подруге, смешными помещиками, глухим лесным хутором и неожиданным заступником.
-  problems:
+  retellings:
     orphan_adoption: >-
       По бумагам Анютой распоряжается опекун, а мать ей заменила тётушка, у которой никаких прав нет. Родного человека узнаёшь по заботе, даже если манеры у него не столичные.
     first_love: >-
@@ -692,15 +599,12 @@
   genre: historical
   age: [12, 17]
   length: long
-  heroes: [adventurer, rebel]
-  situations: [hard_times, big_passion]
-  endings: [endures, finds_path]
-  topics: []
-  content_notes: [война, ампутация]
+  main_themes: [illness_disability]
+  tags: [adventurer, rebel, hard_times, big_passion]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сбитый лётчик восемнадцать суток выбирается с раздробленными ступнями через зимний лес к своим. В госпитале Алексею Мересьеву ампутируют ноги, и тут начинается самое трудное: он не понимает, зачем жить без неба. Сосед по палате, комиссар Воробьёв, подсовывает ему старую журнальную заметку. Так появляется цель, которую врачи считают невозможной, — снова сесть в истребитель. У героя был реальный прототип.
-  problems:
+  retellings:
     illness_disability: >-
       Отчаяние отступает, когда у Мересьева появляется задача на завтра: шаг, коридор, потом танец. И когда рядом есть люди, которые верят раньше него самого.
     survival: >-
@@ -714,15 +618,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [dreamer, protector]
-  situations: [hard_times]
-  endings: [endures, finds_friends]
-  topics: [books_writing]
-  content_notes: [война, гибель близких, межнациональная вражда]
+  main_themes: [war]
+  tags: [dreamer, protector, hard_times, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У Марты есть все причины ненавидеть: ей двенадцать, а папы и младшего брата уже нет в живых. Война в её городе идёт между вчерашними соседями, и о человеке теперь первым делом спрашивают, какой он национальности. На карте этого места не найти — автор не даёт ему названия. В холоде, под обстрелами Марта продолжает складывать стихи и привязываться к людям, хотя уже знает, чем это грозит. Ненавидеть было бы проще, но у неё плохо получается.
-  problems:
+  retellings:
     war: >-
       Под обстрелом проще всего возненавидеть разом всех, кто на другой стороне. Марта упрямо помнит, что и там хоронят своих и больно там так же.
     grief: >-
@@ -738,15 +639,12 @@
   genre: realism
   age: [13, 17]
   length: short
-  heroes: [rebel, dreamer]
-  situations: [school_life]
-  endings: [stands_ground, grows_wiser]
-  topics: [teacher, books_writing]
-  content_notes: []
+  main_themes: [loneliness]
+  tags: [rebel, dreamer, school_life, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Девятый класс пишет сочинение о счастье, и за самый искренний ответ ученицу стыдят при всех. Поэт Генка Шестопал, безответно влюблённый в первую красавицу, решает, что так этого оставлять нельзя. Тем временем молодая англичанка ссорится с классом из-за вороны, а лучший учитель, историк Мельников, устал от фальши и сомневается, может ли учить дальше. Всё это умещается в три школьных дня.
-  problems:
+  retellings:
     loneliness: >-
       Генке кажется, что его никто не слышит, и то же самое чувствует его учитель. Иногда понимающий человек стоит совсем рядом, у доски.
     first_love: >-
@@ -762,16 +660,13 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [school_life, past_era]
-  endings: [endures]
-  topics: []
-  content_notes: [травля, телесные наказания, жестокость сверстников, пьянство]
+  main_themes: [bullying]
+  tags: [outsider, rebel, school_life, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     В этой школе зубрят, не понимая ни слова, могут высечь четыре раза за день, а за одной партой с детьми сидят великовозрастные второгодники. Бурса, духовное училище середины XIX века, живёт как отдельное государство: тут есть свои силачи, ростовщики, доносчики и беглецы. Новичок, прозванный Карасём, приходит сюда из любящего дома и в первый же день узнаёт здешние порядки на собственной шкуре. Помяловский сам прошёл бурсу и пишет о ней с яростью и мрачным юмором.
-  problems:
+  retellings:
     bullying: >-
       В бурсе бьют сверху вниз: учитель — ученика, тот — новичка. Карась ничем этого не заслужил, и автор делает то, чего такой порядок боится больше всего, — рассказывает о нём вслух.
     injustice_repression: >-
@@ -785,15 +680,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [outsider, quiet_observer]
-  situations: [new_school_moving, on_their_own]
-  endings: [finds_home, lets_go]
-  topics: [teacher]
-  content_notes: [гибель родителей, жестокость сверстников и воспитателей, психологическая травма]
+  main_themes: [grief]
+  tags: [outsider, quiet_observer, new_school_moving, on_their_own]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ночью в детском доме не спят двое: новенький, которому снится авария, и воспитатель, который вернулся с войны. Ярославу четырнадцать, ещё недавно у него были мама и папа, и постоять за себя среди здешних ребят он не умеет. Сергей умеет, зато плохо представляет, как разговаривать с чужим горем, — он и со своим прошлым не разобрался. Привязываться друг к другу ни один не собирался. Оба слишком хорошо знают, как бывает, когда человека теряешь.
-  problems:
+  retellings:
     grief: >-
       Ярославу кажется, что настоящая жизнь кончилась на той дороге, а осталась одна видимость. Сергей не торопит его и не утешает — он просто не спит рядом, пока темно.
     orphan_adoption: >-
@@ -807,15 +699,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [dreamer]
-  situations: [new_school_moving, family_home]
-  endings: [finds_home, finds_friends]
-  topics: []
-  content_notes: [смерть родителей, тяжёлая травма]
+  main_themes: [orphan_adoption]
+  tags: [dreamer, new_school_moving, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Однажды Поллианна ждала куклу, а получила костыли, и папа придумал игру: в чём угодно находить, чему порадоваться. Теперь папы нет, и девочку из чувства долга берёт к себе суровая тётя Полли. Каморка на чердаке, ужин из хлеба с молоком — наказать такую племянницу решительно невозможно. В игру понемногу втягиваются капризная больная, угрюмый богач и полгорода. Но приходит день, когда сама Поллианна не может найти ни одного повода для радости.
-  problems:
+  retellings:
     orphan_adoption: >-
       Тётя собиралась только исполнить долг, а Поллианна ведёт себя так, будто её здесь ждали. Она тоскует по папе, и всё же её доверие понемногу отогревает дом.
     illness_disability: >-
@@ -829,16 +718,13 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [protector, quiet_observer]
-  situations: [school_life, new_school_moving]
-  endings: [finds_friends, grows_wiser]
-  topics: []
-  content_notes: [травля, национальные оскорбления, смерть ребёнка]
+  main_themes: [friendship]
+  tags: [protector, quiet_observer, school_life, new_school_moving]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Боря Буланов вырос в деревне, у него никогда не было товарищей — и вот их сразу целый пансион. В гимназии XIX века на спор объедаются пирожными, затевают побег в Америку, презирают доносчиков и побаиваются кулаков Угрюмова. Боре хочется со всеми ладить, но смеяться над рыжим чудаком по фамилии Ша он не может. Хорошо, что есть отец, которому можно честно обо всём написать, и Воля Яковенко — первый в жизни настоящий друг.
-  problems:
+  retellings:
     friendship: >-
       Товарищами в пансионе зовутся все, кто спит в одной спальне. А другом Боре становится тихий Воля: ему можно рассказать всё, и одного его взгляда хватает, чтобы бросить дурную затею.
     peer_pressure: >-
@@ -854,15 +740,12 @@
   genre: fantasy
   age: [12, 16]
   length: medium
-  heroes: [joker, thinker]
-  situations: [magic_world, animals_nature]
-  endings: [grows_wiser, finds_home]
-  topics: []
-  content_notes: [жестокость к животным, страшные сцены]
+  main_themes: [guilt_conscience]
+  tags: [joker, thinker, animals_nature, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Говорящий кот Морис придумал идеальную аферу: его крысы устраивают в городе нашествие, его мальчишка с дудочкой их уводит, выручка делится. Беда в том, что поумневшие крысы обзавелись совестью и согласны только на одно, последнее дело. А городок попался странный: жители голодают, крысоловы процветают, в подвалах же не видно ни одной местной крысы. Зато там есть кто-то другой, и он умеет забираться в чужие мысли.
-  problems:
+  retellings:
     guilt_conscience: >-
       Вместе с разумом Морису досталась память о том, что он натворил. Отменить этого нельзя, зато можно признаться и теперь всякий раз спрашивать обед, не умеет ли тот говорить.
     prejudice: >-
@@ -876,15 +759,12 @@
   genre: fantasy
   age: [11, 15]
   length: long
-  heroes: [thinker, protector]
-  situations: [magic_nearby, magic_world]
-  endings: [saves_others, finds_path]
-  topics: [grandparents]
-  content_notes: [смерть близкого, похищение ребёнка]
+  main_themes: [siblings]
+  tags: [thinker, protector, magic_nearby, magic_world, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Увидев в речке чудовище, Тиффани идёт домой, берёт чугунную сковородку и возвращается. Она живёт на овечьей ферме, отлично делает сыр, прочла словарь от корки до корки и намерена стать ведьмой. Случай проверить себя приходит раньше времени: Королева эльфов утаскивает её вечно липкого младшего брата в страну снов. В помощники достаются говорящая жаба и орава крошечных синих человечков, лучших в мире воров и драчунов.
-  problems:
+  retellings:
     siblings: >-
       Тиффани совсем не уверена, что любит ноющего братца. Но он её брат, и этого хватает, чтобы пойти за ним со сковородкой: забота не всегда похожа на нежность.
     grief: >-
@@ -900,15 +780,12 @@
   genre: fantasy
   age: [13, 17]
   length: medium
-  heroes: [joker, dreamer]
-  situations: [magic_world, big_passion]
-  endings: [stands_ground, grows_wiser]
-  topics: [teacher]
-  content_notes: [тема смерти, алкоголь]
+  main_themes: [comic_trouble]
+  tags: [joker, dreamer, big_passion, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На ярмарке подмастерьев нескладного Мора не берёт никто, пока в полночь за ним не приезжает сам Смерть. Постигать тайны бытия приходится с уборки конюшни. Хозяин любит кошек и всё чаще отлучается, пытаясь понять, что люди называют весельем. Получив косу, Мор из жалости спасает принцессу, которой полагалось погибнуть, и решает никому об этом не говорить. Теперь в Плоском мире две реальности, и одна неумолимо надвигается на другую.
-  problems:
+  retellings:
     comic_trouble: >-
       Мор так боится сознаться начальнику в одной ошибке, что едва не ломает мироздание. Чем дольше латаешь промах тайком, тем больше вселенной уходит на заплатки.
     vocation: >-
@@ -922,15 +799,12 @@
   genre: science_fiction
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer, protector]
-  situations: [magic_nearby]
-  endings: [saves_others, grows_wiser]
-  topics: [internet, space]
-  content_notes: [разлад родителей, война в новостях]
+  main_themes: [war]
+  tags: [quiet_observer, protector, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У двенадцатилетнего Джонни на руках целый флот пленных пришельцев, и всех надо кормить. Они из компьютерной стрелялки и сдались ему, потому что устали: игрок после гибели начинает заново, а они умирают насовсем. Теперь по ночам, во сне, он ведёт их к границе игрового пространства и заслоняет от других игроков. Наяву не легче: у родителей всё разладилось, а телевизор каждый вечер показывает настоящую войну, очень похожую на игру.
-  problems:
+  retellings:
     war: >-
       Стрелять легко, пока на экране точки. Джонни однажды услышал, как точка разговаривает, и больше не может смотреть по-прежнему ни игру, ни новости.
     divorce: >-
@@ -944,15 +818,12 @@
   genre: historical
   age: [14, 17]
   length: medium
-  heroes: [protector, adventurer]
-  situations: [hard_times, on_their_own]
-  endings: [endures, finds_friends]
-  topics: []
-  content_notes: [жестокая гибель ребёнка, депортация, голод, война, алкоголь]
+  main_themes: [war]
+  tags: [protector, adventurer, hard_times, on_their_own]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Детдомовцы-близнецы Сашка и Колька Кузьмёныши едут на Кавказ, потому что там, говорят, можно наесться. Идёт 1944 год. Один брат придумывает, другой добывает, вдвоём они выкрутятся где угодно. Но благодатный край странно пуст: сады созрели, а людей нет. Детям не сказали, что отсюда только что выселили чеченцев и что те, кто укрылся в горах, считают приезжих врагами.
-  problems:
+  retellings:
     war: >-
       Взрослые развязали вражду, а расплачиваются дети с обеих сторон. Кузьмёныши ни у кого не хотели отнимать землю: они ехали всего лишь за хлебом.
     siblings: >-
@@ -968,15 +839,12 @@
   genre: horror
   age: [11, 15]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [magic_nearby, past_era]
-  endings: [stands_ground, opens_heart]
-  topics: [myths]
-  content_notes: [гибель друзей, попытка самоубийства, чёрная магия]
+  main_themes: [temptation]
+  tags: [rebel, thinker, past_era, magic_nearby]
   confirmed_by: https://beta.livelib.ru/review/741888-krabat-ili-legendy-staroj-melnitsy-otfrid-projsler
   annotation: >-
     Голос из сна приводит нищего мальчишку на мельницу, где сытно кормят, учат колдовать — и где каждую новогоднюю ночь погибает один из двенадцати подмастерьев. Поначалу Крабату даже нравится у одноглазого Мастера: по пятницам можно обернуться вороном и запоминать заклинания, дающие власть над людьми. Но уйти отсюда нельзя, все дороги среди лужицких болот ведут обратно. А однажды в пасхальную ночь Крабат слышит, как в деревне поёт девушка.
-  problems:
+  retellings:
     temptation: >-
       Мастер предлагает всё, о чём мечтал голодный мальчик: силу, сытость, почёт. Крабат взрослеет в тот день, когда спрашивает себя, кто за это расплачивается.
     great_evil: >-
@@ -990,15 +858,12 @@
   genre: fairy_tale
   age: [11, 12]
   length: short
-  heroes: [rebel, dreamer]
-  situations: [big_passion, journey]
-  endings: [finds_path, makes_peace]
-  topics: []
-  content_notes: []
+  main_themes: [vocation]
+  tags: [rebel, dreamer, big_passion, journey]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Она выросла среди пороха и ракет и мечтает делать фейерверки, но отец считает, что это ремесло не для девочки. Обиженная дочь уходит из дома к вулкану, в грот огненного демона: не побывав там, настоящим мастером не станешь. Вот только она знает лишь половину секрета и идёт без всякой защиты от пламени. Вдогонку через джунгли спешат её верный друг и говорящий белый слон, принадлежащий самому королю.
-  problems:
+  retellings:
     vocation: >-
       Героиня ищет в огненном гроте чудесное средство, которое сделает её мастером. А мастерство тем временем складывается из её таланта, упрямства и сбитых в дороге ног.
     parents_conflict: >-
@@ -1012,15 +877,12 @@
   genre: detective
   age: [13, 16]
   length: medium
-  heroes: [thinker, rebel]
-  situations: [investigation, past_era]
-  endings: [learns_truth, finds_friends]
-  topics: [addiction]
-  content_notes: [убийства, опиумная зависимость, смерть отца]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, rebel, investigation, past_era, addiction]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Шестнадцатилетняя Салли Локхарт задаёт служащему отцовской конторы один вопрос, и тот падает замертво. Она всего лишь хотела понять корявую записку, пришедшую после гибели отца. Теперь за сиротой охотится зловещая старуха из лондонских доков, и дело как-то связано с опиумом, индийским рубином и кошмаром, который снится Салли с детства. Убежище находится у безалаберного фотографа: ему как раз нужен человек, способный разобраться в счетах.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Салли распутывает преступление так же, как приводит в порядок счета: ищет место, где не сходится. Самые неромантические умения порой выручают лучше всех прочих.
     family_secret: >-
@@ -1034,15 +896,12 @@
   genre: fantasy
   age: [12, 17]
   length: long
-  heroes: [rebel, adventurer]
-  situations: [magic_world, journey]
-  endings: [learns_truth, grows_wiser]
-  topics: [science]
-  content_notes: [похищение детей, гибель детей, опыты над людьми]
+  main_themes: [great_evil]
+  tags: [rebel, adventurer, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В мире Лиры душа человека живёт рядом с ним в облике зверя, и нет ничего страшнее разлуки с ней. Девочка растёт при оксфордском колледже, лазает по крышам и вдохновенно врёт, пока по всей стране не начинают пропадать дети. Когда исчезает её друг Роджер, Лира отправляется на Север — к ведьмам, бронированным медведям и засекреченной станции во льдах. С собой у неё золотой прибор, который правдиво отвечает на любой вопрос.
-  problems:
+  retellings:
     great_evil: >-
       Самое страшное на Севере творят вежливые образованные люди, уверенные, что так лучше для детей. Лира верит собственному ужасу больше, чем их объяснениям.
     family_secret: >-
@@ -1058,16 +917,13 @@
   genre: adventure
   age: [11, 16]
   length: short
-  heroes: [rebel, adventurer]
-  situations: [past_era]
-  endings: [lets_go]
-  topics: []
-  content_notes: [смерть отца, гибель людей в пожаре, принуждение к браку]
+  main_themes: [injustice_repression]
+  tags: [rebel, adventurer, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Из-за пустой ссоры на псарне богач Троекуров отнимает у старого друга имение — и молодой офицер Владимир Дубровский остаётся без отца и без дома. Вскоре на дорогах появляются разбойники, которые наводят ужас на всю округу, но почему-то не трогают усадьбу главного обидчика. А у Троекурова тем временем поселяется учитель-француз, не испугавшийся даже медведя, и хозяйская дочь Маша начинает смотреть на него с интересом.
-  problems:
+  retellings:
     injustice_repression: >-
       Купленный суд делает грабёж законным, и Дубровский отвечает разбоем. Гнев его понятен, но месть не возвращает дома и отнимает у него самого честное имя.
     first_love: >-
@@ -1083,16 +939,13 @@
   genre: romance
   age: [14, 17]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [past_era]
-  endings: [grows_wiser, stands_ground]
-  topics: [books_writing]
-  content_notes: [дуэль, смерть]
+  main_themes: [first_love]
+  tags: [dreamer, outsider, past_era, books_writing]
   public_domain: true
   confirmed_by: https://github.com/bilinguator/aligned-texts
   annotation: >-
     Татьяна видела Онегина всего раз — и ночью пишет ему признание, первая, против всех правил. Он приехал в деревню из Петербурга, где успел устать от балов, друзей и самого себя, и уверен, что удивить его нечем. Рядом — восторженный поэт Ленский, влюблённый в её сестру. Одна отповедь в саду, одна глупая выходка на именинах, и четыре жизни пойдут не так. А Пушкин всё время рядом: шутит, отвлекается и болтает с читателем, как с приятелем.
-  problems:
+  retellings:
     first_love: >-
       Татьяна открывается и слышит в ответ вежливое наставление. Отказ не делает её письмо глупостью: из двоих именно она оказалась способна на живое чувство.
     peer_pressure: >-
@@ -1108,16 +961,13 @@
   genre: historical
   age: [12, 17]
   length: short
-  heroes: [protector, adventurer]
-  situations: [hard_times, past_era]
-  endings: [stands_ground, saves_others]
-  topics: []
-  content_notes: [война, казни]
+  main_themes: [guilt_conscience]
+  tags: [protector, adventurer, hard_times, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     По дороге на службу Петруша Гринёв дарит заячий тулуп бродяге, который вывел его из бурана, — и не подозревает, кому сделал подарок. В захолустной Белогорской крепости его ждут добрый комендант, застенчивая Маша Миронова и остроумный приятель Швабрин, с которым дело дойдёт до шпаг. А потом из степи приходит войско Пугачёва. Вчерашнему недорослю предстоит выбирать между присягой и жизнью, а трусихе Маше — узнать, на что она способна.
-  problems:
+  retellings:
     guilt_conscience: >-
       Гринёву достаточно притвориться, чтобы спастись, а он говорит Пугачёву правду, без вызова и без лести. Прямота вызывает уважение даже у того, кто стоит по другую сторону.
     war: >-
@@ -1133,16 +983,13 @@
   genre: historical
   age: [13, 17]
   length: short
-  heroes: [thinker, dreamer]
-  situations: [big_passion, past_era]
-  endings: []
-  topics: [art_music]
-  content_notes: [отравление]
+  main_themes: [rivalry]
+  tags: [thinker, dreamer, big_passion, past_era]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Сальери отдал музыке всю жизнь, а гениальность досталась его другу — беспечному Моцарту, который зовёт свой новый шедевр безделицей. Сальери слышит всю глубину этой музыки, и оттого ему ещё больнее. Он приглашает друга пообедать в трактире; тот приходит встревоженный и рассказывает о человеке в чёрном, заказавшем ему реквием. Всего две сцены и десять минут чтения. В основе — легенда, а не факт, зато зависть показана настоящая.
-  problems:
+  retellings:
     rivalry: >-
       Сальери убеждает себя, что восстанавливает справедливость, — так зависти легче действовать. А Моцарт и не думал с ним состязаться: он считает его равным и другом.
     betrayal: >-
@@ -1156,16 +1003,13 @@
   genre: horror
   age: [13, 17]
   length: short
-  heroes: [thinker]
-  situations: [magic_nearby, past_era]
-  endings: []
-  topics: [addiction]
-  content_notes: [азартные игры, смерть, безумие]
+  main_themes: [temptation]
+  tags: [thinker, past_era, magic_nearby, addiction]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Говорят, старая графиня знает три карты, которые выигрывают всегда, — и молодой инженер Германн больше не может думать ни о чём другом. До сих пор он ночами смотрел на чужую игру и не поставил ни рубля. Теперь он часами стоит под окнами петербургского особняка и пишет страстные письма бедной воспитаннице Лизе, чтобы попасть в дом. Наконец ему назначают ночное свидание. За ширмами в спальне графини две двери, и к Лизе ведёт только одна.
-  problems:
+  retellings:
     temptation: >-
       Германн гордился расчётом и выдержкой, пока не поверил в выигрыш без риска. Три карты вытесняют из его головы всё, и люди становятся просто ключами от дверей.
     betrayal: >-
@@ -1179,16 +1023,13 @@
   genre: realism
   age: [11, 17]
   length: short
-  heroes: [dreamer, joker]
-  situations: [past_era]
-  endings: [opens_heart, makes_peace]
-  topics: []
-  content_notes: [дуэль, смерть]
+  main_themes: [first_love]
+  tags: [dreamer, joker, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Дуэлянт откладывает свой выстрел на шесть лет, жених в метель не может найти церковь, а гробовщик сгоряча зовёт на новоселье покойников. Ещё здесь есть старый смотритель, чью дочь увёз проезжий гусар, и озорная Лиза Муромская, которая наряжается крестьянкой, чтобы поглядеть на сына отцовского недруга. Пять коротких повестей начинаются как знакомые истории — страшная, чувствительная, роковая, — и каждая сворачивает туда, куда читатель не ждал.
-  problems:
+  retellings:
     first_love: >-
       В сарафане и под чужим именем Лиза ведёт себя свободнее, чем в гостиной, и Алексей с ней забывает напускную мрачность. Нравиться начинают, когда перестают позировать.
     rivalry: >-
@@ -1204,16 +1045,13 @@
   genre: fairy_tale
   age: [11, 14]
   length: short
-  heroes: [adventurer, protector]
-  situations: [magic_world, journey]
-  endings: [saves_others]
-  topics: [myths]
-  content_notes: [сражения]
+  main_themes: [great_evil]
+  tags: [adventurer, protector, journey, magic_world]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Прямо после свадебного пира гремит гром, гаснет свет — и невеста исчезает. Киевский князь обещает дочь тому, кто её вернёт, так что вместе с Русланом в путь скачут три его соперника. Впереди пещера мудрого Финна, козни колдуньи Наины и живая голова величиной с холм. Людмила тем временем тоже не теряется: срывает с карлика Черномора колпак и выясняет, что это шапка-невидимка. Пушкину было около двадцати, и его сказочная поэма полна озорства.
-  problems:
+  retellings:
     great_evil: >-
       Черномор наводит ужас, пока не выяснится, что вся его мощь в бороде. Руслан побеждает упорством: вцепился и не отпускает, сколько бы ни носило под облаками.
     rivalry: >-

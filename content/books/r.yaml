@@ -6,15 +6,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [quiet_observer, outsider]
-  situations: [school_life]
-  endings: [grows_brave, finds_friends]
-  topics: []
-  content_notes: [травля, побои]
+  main_themes: [bullying]
+  tags: [quiet_observer, outsider, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Чтобы человек распрямился, иногда достаточно одного друга, — но у Гриши Крупицына долго не было и одного. Были солдатики, рисунки и разбитый отцом компьютер. Был класс, где Гришу привыкли обижать так же буднично, как списывать домашнее задание. Он и сам почти поверил, что иначе с ним нельзя. И когда находится тот, кто смотрит на него с интересом, привыкать приходится уже к новой, пугающей мысли: кажется, он на что-то способен, и это надо будет проверить.
-  problems:
+  retellings:
     bullying: >-
       Роль вечной жертвы Грише навязали, она ничего не говорит о нём самом. Чтобы начать из неё выбираться, понадобился союзник — один человек, вставший рядом.
     self_acceptance: >-
@@ -28,15 +25,12 @@
   genre: realism
   age: [12, 16]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [summer_holidays, new_school_moving]
-  endings: [finds_friends, saves_others]
-  topics: [internet, grandparents]
-  content_notes: [пьянство взрослых]
+  main_themes: [vocation]
+  tags: [thinker, adventurer, summer_holidays, new_school_moving, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В Соболевку почти перестал ходить автобус, и никто здесь не ждёт перемен — меньше всего от заезжего городского подростка. Генка и сам рад бы уехать: его стихия — компьютеры, только после одного слишком удачного взлома дома лучше не показываться. Но чем ближе он узнаёт здешних жителей, тем труднее считать их беды чужими. Такой задачи у него ещё не было: перезапустить целую деревню.
-  problems:
+  retellings:
     vocation: >-
       Тем же умом, которым взламывают чужую защиту, можно вернуть людям свет и надежду. В Соболевке Генка впервые видит лица тех, кому пригодился его талант.
     early_responsibility: >-
@@ -50,15 +44,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [protector, adventurer]
-  situations: [magic_world, journey]
-  endings: [saves_others, finds_friends]
-  topics: [myths, ecology, sea]
-  content_notes: [гибель близких, гибель животных]
+  main_themes: [great_evil]
+  tags: [protector, adventurer, journey, magic_world, ecology, sea]
   confirmed_by: https://beta.livelib.ru/review/5225689-neveroyatnye-sozdaniya-ketrin-randell
   annotation: >-
     За Мэл, девочкой, которая умеет летать, охотится убийца, и она понятия не имеет почему. На её родных островах вообще всё идёт не так: слабеет магия, без которой не прожить ни единорогам, ни сфинксам, ни драконам, а власти не желают слушать детей. Союзник находится в нашем мире, в Шотландии: Кристофер гостит у деда и уже успел выручить её маленького грифона. Вдвоём они выходят в море — выяснять, кто выпивает из мира его силу.
-  problems:
+  retellings:
     great_evil: >-
       Тому, кто хочет владеть миром, противостоят двое, которые миром восхищаются. Мэл знает, сколько в нём жестокости, и всё равно считает, что он стоит защиты.
     early_responsibility: >-
@@ -72,15 +63,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [school_life, family_home]
-  endings: [finds_friends, finds_home]
-  topics: [grandparents, books_writing]
-  content_notes: [несчастный случай, потеря близких]
+  main_themes: [loneliness]
+  tags: [dreamer, outsider, school_life, family_home, grandparents, books_writing]
   confirmed_by: https://knigaread.com/detskaya-literarura/detskaja-proza/209382-silviya-rannamaa-kadri.html
   annotation: >-
     На соседней больничной койке лежит женщина, с виду самая обыкновенная, — неужели настоящая писательница? Кадри, угодившая под машину, не смеет спросить: она вообще не привыкла, чтобы ею интересовались. Дома у эстонской школьницы подвальная комната и усталая бабушка, в классе — слава отстающей. Теперь, когда спешить некуда, можно записать свою жизнь и посмотреть на неё со стороны. А потом предстоит самое трудное: вернуться туда, где все давно решили, какая она, и попробовать заново.
-  problems:
+  retellings:
     loneliness: >-
       Кадри привыкла считать, что дружить с ней никто не захочет. Одного внимательного человека хватило, чтобы она в этом усомнилась и иначе посмотрела на одноклассников.
     poverty: >-
@@ -94,15 +82,12 @@
   genre: realism
   age: [11, 17]
   length: short
-  heroes: [quiet_observer, outsider]
-  situations: [new_school_moving, school_life]
-  endings: [finds_friends, endures]
-  topics: [teacher]
-  content_notes: [голод, избиение, игра на деньги]
+  main_themes: [poverty]
+  tags: [quiet_observer, outsider, new_school_moving, school_life]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Одиннадцатилетний мальчик играет на деньги, чтобы выиграть ровно рубль — на банку молока. Идёт голодный 1948 год, он живёт без родных в райцентре, куда приехал учиться из сибирской деревни. За меткость его бьют, а синяки замечает молодая учительница французского. Лидия Михайловна пытается его накормить, но он слишком горд, чтобы сесть за её стол, и ей приходится придумать способ, запрещённый всеми правилами.
-  problems:
+  retellings:
     poverty: >-
       Голодному бывает легче терпеть, чем принять угощение. Лидия Михайловна ищет, как помочь, не задев его гордости, и ничего не ждёт взамен.
     loneliness: >-
@@ -116,15 +101,12 @@
   genre: historical
   age: [11, 15]
   length: long
-  heroes: [dreamer, protector]
-  situations: [hard_times, big_passion]
-  endings: [finds_path, finds_home]
-  topics: [art_music]
-  content_notes: [нацизм, сиротство, дискриминация]
+  main_themes: [prejudice]
+  tags: [dreamer, protector, hard_times, big_passion]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Одна губная гармоника с необыкновенным голосом переходит из рук в руки и каждый раз достаётся ребёнку, у которого рушится жизнь. Фридрих в Германии 1933 года мечтает дирижировать, а должен вызволять отца из лагеря. Сирота Майк в Пенсильвании готов на всё, чтобы его не разлучили с братишкой. Айви в Калифорнии отправляют в отдельную школу для мексиканцев. Каждая история обрывается на самом страшном месте, а связывает их старинное сказочное пророчество.
-  problems:
+  retellings:
     prejudice: >-
       Фридриха судят по родимому пятну, Айви — по фамилии. Когда они играют, слышно то, чего не учитывают никакие списки первого и второго сорта.
     vocation: >-
@@ -140,15 +122,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [dreamer]
-  situations: [big_passion, school_life]
-  endings: [finds_path, lets_go]
-  topics: [art_music, teacher]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [dreamer, big_passion, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У детдомовца Жени Прохорова обнаруживается чудесный голос, и его увозят в Москву, в хоровое училище. Спевки, интернатская дружба, первое соло, аплодисменты — кажется, судьба решена. Но на примере старшего товарища, вчерашнего солиста, он видит, что ждёт здесь каждого: детский голос сломается, а будет ли новый, никто не обещает. Жене предстоит выяснить, кто он без своего дара.
-  problems:
+  retellings:
     vocation: >-
       Голос дан Жене на несколько лет, а музыка — насовсем. Когда одна дверь в любимое дело закрывается, стоит поискать в нём другие.
     self_acceptance: >-
@@ -162,15 +141,12 @@
   genre: historical
   age: [15, 17]
   length: medium
-  heroes: [quiet_observer]
-  situations: [hard_times]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [война, гибель друзей, натуралистичные описания ранений]
+  main_themes: [war]
+  tags: [quiet_observer, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Учитель так красиво говорил о долге, что класс Пауля Боймера ушёл на фронт добровольцами прямо из-за парт. Теперь им по девятнадцать, они различают снаряды по звуку и знают, кому достанутся ботинки умирающего товарища. Выживать в окопах Первой мировой их учит бывалый солдат Кат, способный раздобыть еду где угодно. Пауль рассказывает обо всём просто и спокойно, в том числе об отпуске, когда выяснилось, что дома ему больше не с кем говорить.
-  problems:
+  retellings:
     war: >-
       Проведя долгие часы в воронке рядом с французом, Пауль находит в его бумажнике снимок жены и дочки. Врагом тот был только издали — оттуда, где произносят речи.
     grief: >-
@@ -184,15 +160,12 @@
   genre: romance
   age: [15, 17]
   length: long
-  heroes: [protector]
-  situations: [past_era, hard_times]
-  endings: [opens_heart, endures]
-  topics: []
-  content_notes: [смерть близких, тяжёлая болезнь, алкоголь, самоубийство]
+  main_themes: [friendship]
+  tags: [protector, past_era, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У трёх фронтовых друзей есть небогатая автомастерская и с виду развалюха по имени «Карл», которая обгоняет на шоссе дорогие машины. После одной такой гонки Роберт знакомится с Пат. Он давно приучил себя ничего не ждать от жизни: в Германии безработица, на улицах стреляют, прошлое лучше не вспоминать. Теперь ему есть что терять — особенно когда выясняется, что Пат серьёзно больна. Кестер и Ленц, не говоря громких слов, делают его беду своей.
-  problems:
+  retellings:
     friendship: >-
       Кестер не произносит утешений: он садится за руль и сквозь туман везёт врача. Дружба здесь измеряется тем, с чем человек молча готов ради тебя расстаться.
     first_love: >-
@@ -208,15 +181,12 @@
   genre: adventure
   age: [11, 13]
   length: long
-  heroes: [adventurer, dreamer]
-  situations: [summer_holidays, on_their_own]
-  endings: [finds_friends, learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [rivalry]
+  tags: [adventurer, dreamer, summer_holidays, on_their_own]
   confirmed_by: https://onlinelit.net/book/lastochki-i-amazonki
   annotation: >-
     Четверым детям разрешают невероятное: взять парусную лодку и поселиться одним на необитаемом острове посреди озера. Капитан Джон и его команда ставят палатки, находят тайную гавань и наносят на карту новые земли. Но однажды в лагерь влетает стрела: остров давно считают своим две сестры-пиратки с лодки «Амазонка». Кому быть флагманом, решит честная война, а тут ещё сердитый обитатель плавучего дома обвиняет ребят в том, чего они не делали.
-  problems:
+  retellings:
     rivalry: >-
       Экипажи воюют всерьёз, с ночными вылазками и хитростями, но по уговору и без злобы. Достойный противник, умеющий восхититься твоим манёвром, — лучшее, что может случиться за лето.
     siblings: >-
@@ -230,15 +200,12 @@
   genre: adventure
   age: [11, 16]
   length: long
-  heroes: [adventurer]
-  situations: [investigation, past_era]
-  endings: [learns_truth, opens_heart]
-  topics: []
-  content_notes: [убийство, самосуд, расовые стереотипы]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, investigation, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По техасской прерии бродит конь, а в седле у него — всадник без головы. Он появился после той ночи, когда пропал сын плантатора, юный Генри Пойндекстер. Все улики указывают на мустангера Мориса Джеральда, влюблённого в сестру Генри, Луизу. Сам Морис лежит в горячке и не может оправдаться, а толпа уже ищет подходящий сук. Надежда остаётся на старого охотника Зеба Стумпа, который читает следы в траве, как газету.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Пока поселенцы шарахаются от призрака, Зеб Стумп слезает с лошади и разглядывает отпечатки подков. У самого жуткого видения есть след, и он куда-то ведёт.
     injustice_repression: >-
@@ -252,15 +219,12 @@
   genre: detective
   age: [11, 12]
   length: medium
-  heroes: [quiet_observer, thinker]
-  situations: [investigation, family_home]
-  endings: [makes_peace, finds_friends]
-  topics: []
-  content_notes: [смерть матери]
+  main_themes: [loneliness]
+  tags: [quiet_observer, thinker, investigation, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мышонок погиб в мышеловке, стал привидением и теперь вздыхает по ночам в спальне Ады. Она рада и такой компании: гувернантки в поместье не задерживаются, а отец, знаменитый поэт, избегает дочери, слишком похожей на покойную мать-канатоходку. Новое знакомство заводит Аду в заброшенное крыло дома, где сидят взаперти сирена и гарпии. Их приглашали в гости, но до ежегодной комнатной охоты остаются считаные дни, а дичи что-то нигде не видно.
-  problems:
+  retellings:
     loneliness: >-
       Ада думала, что в огромном доме нет никого для неё. Стоило переобуться в тихие туфли и свернуть в незнакомый коридор, как нашёлся целый клуб друзей на чердаке.
     parents_conflict: >-
@@ -276,15 +240,12 @@
   genre: horror
   age: [14, 17]
   length: long
-  heroes: [outsider]
-  situations: [magic_nearby, investigation]
-  endings: [learns_truth, finds_friends]
-  topics: [grandparents, time_travel]
-  content_notes: [гибель близкого, страшные сцены, война, упоминание Холокоста]
+  main_themes: [family_secret]
+  tags: [outsider, investigation, magic_nearby, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девочка парит над землёй, костюм стоит сам по себе, без хозяина, — эти старые снимки можно рассмотреть прямо на страницах книги. Джейкоб считал их подделками, а дедовы рассказы о приюте для необыкновенных детей — сказками. Теперь дед погиб, внук видел рядом с ним чудовище, и родители водят его к психиатру. Проверить, кто прав, можно только на островке у берегов Уэльса, где один сентябрьский день 1940 года, кажется, так и не закончился.
-  problems:
+  retellings:
     family_secret: >-
       Родные считали деда выдумщиком и плохим отцом, потому что не знали, с чем он воевал. За семейными небылицами иногда стоит правда, которую иначе было не рассказать.
     grief: >-
@@ -300,15 +261,12 @@
   genre: science_fiction
   age: [11, 15]
   length: long
-  heroes: [protector, thinker]
-  situations: [journey, future_science]
-  endings: [grows_brave, saves_others]
-  topics: [sea, science]
-  content_notes: [гибель родителей, гибель людей]
+  main_themes: [early_responsibility]
+  tags: [protector, thinker, journey, future_science, sea]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     «Наутилус» существует, он разумен, и за полтора века у него сильно испортился характер. Поладить с ним может Ана Даккар, которая только что узнала, что ведёт род от капитана Немо. Радоваться наследству некогда: её морская академия обрушилась в океан, и на дне, судя по всему, остался старший брат. Уцелела горстка первокурсников, и все они смотрят на Ану. Тем, кто нанёс удар, нужны изобретения Немо — а значит, и она сама.
-  problems:
+  retellings:
     early_responsibility: >-
       Ана становится капитаном в худший день своей жизни. Командовать у неё получается, потому что она знает, кто в чём сильнее её, и вежлива даже с подводной лодкой.
     betrayal: >-
@@ -322,15 +280,12 @@
   genre: fantasy
   age: [11, 15]
   length: long
-  heroes: [adventurer, rebel]
-  situations: [magic_nearby, journey]
-  endings: [makes_peace, saves_others]
-  topics: [myths]
-  content_notes: [потеря родителей, сражения]
+  main_themes: [siblings]
+  tags: [adventurer, rebel, journey, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В канун Рождества отец-египтолог приводит детей в Британский музей, взрывает Розеттский камень и исчезает в золотом саркофаге. Картер и Сейди почти чужие: после смерти мамы он кочевал с отцом по раскопкам, а она росла в Лондоне у бабушки с дедушкой. Теперь на свободе древние боги, и один из них, Сет, строит в американской пустыне пирамиду. Брат и сестра рассказывают о погоне по очереди, то и дело перебивая друг друга.
-  problems:
+  retellings:
     siblings: >-
       Картер завидует сестре, у которой был дом, Сейди — брату, у которого был папа. Пока не сравнишь обиды вслух, кажется, что всё лучшее досталось другому.
     great_evil: >-
@@ -344,15 +299,12 @@
   genre: fantasy
   age: [11, 15]
   length: long
-  heroes: [adventurer, outsider]
-  situations: [magic_nearby, journey]
-  endings: [accepts_self, saves_others]
-  topics: [myths]
-  content_notes: [домашнее насилие, сражения]
+  main_themes: [self_acceptance]
+  tags: [adventurer, outsider, journey, magic_nearby]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Перси выгоняют из каждой школы, а на экскурсии учительница математики отращивает крылья и пытается его убить. Вскоре выясняется, что греческие боги живы, Олимп переехал в Нью-Йорк, а сам Перси — сын одного из олимпийцев. В Лагере полукровок его ждёт ещё одна новость: Зевс считает его вором, укравшим молнию. С дочерью Афины и робким сатиром мальчик должен пересечь Америку и спуститься в царство мёртвых, пока боги не начали войну.
-  problems:
+  retellings:
     self_acceptance: >-
       Буквы у Перси прыгают, усидеть на месте он не может и привык считать себя бракованным. Стоит попасть к своим, и те же свойства оказываются чутьём и быстротой.
     divorce: >-
@@ -366,15 +318,12 @@
   genre: detective
   age: [13, 17]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [investigation, magic_nearby]
-  endings: [learns_truth, finds_path]
-  topics: [myths]
-  content_notes: [убийства]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, thinker, investigation, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сыщику требуется помощник; прежний жив и здоров, просто превратился в утку. Эбигейл Рук это не отпугивает: не для того она сбежала из благопристойной Англии в Америку конца XIX века, чтобы скучать. В доме у её нанимателя Джекаби обитает привидение, наверху плещется пруд, а среди свидетелей по делу об убийстве попадается банши. Она оплакивает тех, кому скоро умирать, так что о следующей жертве сыщики узнают заранее. Остаётся успеть.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Видеть невидимое — редкий дар, но кто-то должен заметить и то, что лежит на виду. Обыкновенная наблюдательность Эбигейл нужна делу не меньше ясновидения.
     vocation: >-
@@ -388,15 +337,12 @@
   genre: dystopia
   age: [12, 16]
   length: long
-  heroes: [dreamer, adventurer]
-  situations: [future_science, journey]
-  endings: [grows_wiser, learns_truth]
-  topics: []
-  content_notes: [гибель персонажей, увечье]
+  main_themes: [betrayal]
+  tags: [dreamer, adventurer, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Том спасает своего кумира от девушки с ножом, а тот в благодарность выбрасывает его из города — на полном ходу. Города в этом будущем ездят на гусеницах и пожирают друг друга, и Том всегда гордился, что его Лондон — хищник. Теперь подмастерье историков бредёт по колее рядом с той самой девушкой, Эстер Шоу, и узнаёт, кто изуродовал ей лицо. По пятам идёт воскрешённый железный воин, а в соборе Святого Павла тем временем собирают древнее оружие.
-  problems:
+  retellings:
     betrayal: >-
       Том долго ищет оправдания человеку, который столкнул его вниз. Расстаться с кумиром больно, зато после этого видно тех, кто действительно подаёт руку.
     peer_pressure: >-
@@ -410,15 +356,12 @@
   genre: fairy_tale
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [summer_holidays, magic_nearby]
-  endings: [learns_truth, opens_heart]
-  topics: [sea]
-  content_notes: [сиротство]
+  main_themes: [loneliness]
+  tags: [quiet_observer, dreamer, summer_holidays, magic_nearby, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Анна уверена, что все люди находятся внутри невидимого круга, а она — снаружи. Приёмные родители отправляют замкнутую девочку к морю, в норфолкскую деревушку, и там, на краю солёных болот, она видит старый дом, который кажется странно знакомым. В окне появляется светловолосая Марни. Они тайком катаются на лодке и доверяют друг другу всё. Только вот Марни исчезает так же внезапно, как приходит, и дом без неё выглядит совсем нежилым.
-  problems:
+  retellings:
     loneliness: >-
       Анна делает равнодушное лицо, чтобы никто не понял, как ей хочется дружить. Невидимый круг размыкается изнутри — с первой тайны, которую решаешься кому-то доверить.
     orphan_adoption: >-
@@ -431,15 +374,12 @@
   genre: fairy_tale
   age: [11, 12]
   length: short
-  heroes: [outsider, joker]
-  situations: [magic_world]
-  endings: [stands_ground, finds_path]
-  topics: [art_music]
-  content_notes: []
+  main_themes: [injustice_repression]
+  tags: [outsider, joker, magic_world]
   confirmed_by: https://beta.livelib.ru/review/5242045-dzhelsomino-v-strane-lzhetsov-dzhanni-rodari
   annotation: >-
     В этой стране хлеб называют чернилами, кошки обязаны лаять, а за слово правды сажают в сумасшедший дом. Так распорядился король Джакомон, которому очень не хочется, чтобы его называли пиратом. Сюда и забредает Джельсомино — деревенский парень с голосом, от которого лопаются стёкла и рушатся стены. Врать он не умеет, говорить тихо тоже. Вместе с нарисованным котёнком и художником, чьи картины оживают, он быстро становится государственной угрозой.
-  problems:
+  retellings:
     injustice_repression: >-
       Власть, которая держится на вранье, боится даже надписи мелом на стене. Назвать хлеб хлебом в такой стране — уже поступок, и за одним голосом подтягиваются другие.
     self_acceptance: >-
@@ -453,15 +393,12 @@
   genre: fantasy
   age: [14, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [magic_world, big_passion]
-  endings: [opens_heart, stands_ground]
-  topics: [art_music]
-  content_notes: [жестокие сцены]
+  main_themes: [first_love]
+  tags: [dreamer, big_passion, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     За любовь между человеком и фейри казнят обоих, а Изобель угораздило увлечься собственным заказчиком, осенним принцем. До сих пор юная художница была образцом осторожности: бессмертные платят чарами, и любое неточное слово в договоре может выйти боком. Теперь принц оскорблён её работой и ведёт её через край, где под роскошной видимостью прячется гниль. Колдовать она не умеет, так что полагаться остаётся на своё ремесло, зоркий глаз и трезвую голову.
-  problems:
+  retellings:
     first_love: >-
       Изобель влюбляется, не теряя головы: она отличает первое головокружение от чувства к тому, кого узнала в беде. И отказываться от себя ради него не намерена.
     vocation: >-
@@ -475,15 +412,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer, outsider]
-  situations: [family_home, hard_times]
-  endings: [endures, grows_wiser]
-  topics: []
-  content_notes: [распад семьи, уличное насилие]
+  main_themes: [divorce]
+  tags: [quiet_observer, outsider, family_home, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Рита плохо видит, что написано на доске, зато слишком хорошо — что творится дома. Родители остались без прежней работы, за самым простым надо стоять в очереди, и семья расползается по швам. Взрослые называют это переменами; для книжной московской девочки это просто детство, другого не выдали. Прозвище у неё обидное, на улице небезопасно, пожаловаться толком некому. Повесть идёт рядом с Ритой несколько школьных лет, до середины девяностых.
-  problems:
+  retellings:
     divorce: >-
       Родные люди могут вдруг сделаться чужими, и ребёнку не под силу склеить их обратно. Рите остаётся другое, тоже важное: отыскать уголок, где она сама будет цела.
     poverty: >-
@@ -497,15 +431,12 @@
   genre: realism
   age: [13, 16]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [school_life, family_home]
-  endings: [grows_wiser, accepts_self]
-  topics: [internet, books_writing]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, dreamer, school_life, family_home, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Всё, чего не скажешь вслух ни дома, ни в классе, девятиклассница Вера выкладывает в сетевой дневник. Задумано было отмечать там по кусочку счастья в день, но жизнь подсовывает другой материал: ссоры, ненавистный английский, подступающие экзамены, непростую дружбу с Лилькой. Вера пишет сгоряча, то смешно, то зло, и назавтра не всегда с собой согласна. Любую запись можно стереть одной кнопкой. С прожитым учебным годом так не получится.
-  problems:
+  retellings:
     self_acceptance: >-
       В собственном дневнике Вера не всегда себе нравится. Но злая Вера, глупая Вера и счастливая Вера — один человек, и без любой из них дневник был бы враньём.
 
@@ -517,15 +448,12 @@
   genre: romance
   age: [13, 17]
   length: medium
-  heroes: [rebel, dreamer]
-  situations: [past_era]
-  endings: [stands_ground, learns_truth]
-  topics: [books_writing]
-  content_notes: [гибель героев]
+  main_themes: [self_acceptance]
+  tags: [rebel, dreamer, past_era, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сирано может сочинить балладу во время дуэли и выйти один против сотни, но не смеет признаться в любви: у него огромный нос. Роксана к тому же увлечена красавцем Кристианом, который при девушках не способен связать двух слов. И Сирано предлагает сопернику сделку: твоё лицо, мои слова. Он пишет за него письма, подсказывает под балконом, а Роксана влюбляется всё сильнее, сама не зная в кого. Пьеса в стихах, быстрая, как фехтование.
-  problems:
+  retellings:
     self_acceptance: >-
       Сирано шутит над своим носом лучше любого врага и всё же сам выносит себе приговор. Он решает за Роксану, что такого полюбить нельзя, и не оставляет ей возможности возразить.
     first_love: >-
@@ -539,15 +467,12 @@
   genre: dystopia
   age: [14, 17]
   length: long
-  heroes: [rebel, adventurer]
-  situations: [future_science, new_school_moving]
-  endings: [grows_brave, accepts_self]
-  topics: []
-  content_notes: [жестокие сцены, гибель близких, самоубийство, домогательство]
+  main_themes: [self_acceptance]
+  tags: [rebel, adventurer, new_school_moving, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девочка, которой дома не полагалось даже лишний раз глядеть в зеркало, первой из новичков прыгает с крыши в неизвестность. Так Беатрис становится Трис и начинает жизнь среди тех, кто превыше всего ставит храбрость. Её Чикаго поделён на пять фракций, по одной добродетели на каждую, и не прошедшие отбор оказываются на улице. Нужно драться и раз за разом входить в собственные кошмары. Но справляться с ними слишком хорошо тоже нельзя: так выдают себя люди, которых власть боится.
-  problems:
+  retellings:
     self_acceptance: >-
       От Трис требуют быть либо смелой, либо самоотверженной, либо умной. Человек в одну графу не помещается, и как раз поэтому им трудно управлять.
     fear_courage: >-
@@ -563,14 +488,11 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [outsider, adventurer]
-  situations: [school_life, magic_world]
-  endings: [finds_friends, finds_home]
-  topics: []
-  content_notes: [гибель родителей, жестокость опекунов, травля]
+  main_themes: [orphan_adoption]
+  tags: [outsider, adventurer, school_life, magic_world]
   annotation: >-
     Годами Гарри спал в чулане под лестницей, а теперь ему пачками приходят письма, которые дядя в ужасе уничтожает. Оказывается, мальчика ждут в Хогвартсе, школе волшебства, а его имя и шрам на лбу известны каждому магу. Впервые у Гарри появляются друзья, любимая игра и место, откуда не хочется уезжать. Но в запретном коридоре замка трёхголовый пёс что-то стережёт, и кто-то уже ищет способ пройти мимо него.
-  problems:
+  retellings:
     orphan_adoption: >-
       У Дурслей Гарри привык считать себя лишним. Между тем любовь родителей всё это время оставалась при нём, а впереди были люди, готовые связать ему свитер к Рождеству.
     great_evil: >-
@@ -584,15 +506,12 @@
   genre: fantasy
   age: [11, 13]
   length: medium
-  heroes: [adventurer]
-  situations: [summer_holidays, magic_world]
-  endings: [learns_truth, saves_others]
-  topics: [books_writing, grandparents]
-  content_notes: [насилие, страшные сцены]
+  main_themes: [great_evil]
+  tags: [adventurer, summer_holidays, magic_world, books_writing, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Даже Шерлоку Холмсу иногда нужна помощь школьника — например, когда гибнет мир, в котором живут герои книг. Его пожирает плесень, и, кажется, она умеет думать. Женька узнаёт об этом там, где меньше всего ждал приключений: на каникулах у деда, с которым ему и поговорить-то было не о чем. Вместе с Олей он отправляется в края, где страны нарезаны по жанрам, как полки в библиотеке. Заодно придётся признать, что собственного деда он совсем не знал.
-  problems:
+  retellings:
     great_evil: >-
       Даже миру, где живут великие сыщики, бывает нужен обычный школьник. Книги беззащитны, пока до них никому нет дела.
 
@@ -603,15 +522,12 @@
   genre: romance
   age: [14, 17]
   length: short
-  heroes: [dreamer, joker]
-  situations: [family_home]
-  endings: [opens_heart, makes_peace]
-  topics: []
-  content_notes: [тяжёлая болезнь, смерть матери]
+  main_themes: [illness_disability]
+  tags: [dreamer, joker, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Нина отвечает на звонок человека, который ошибся номером, и из озорства идёт на чужое свидание. Осень у неё тяжёлая: мама погибла несколько лет назад, отец снова женится, и они с братом Максимом остаются вдвоём. К тому же возвращается болезнь, и впереди опасная операция. Нина язвит, сердится на отца, неожиданно для себя влюбляется и ждёт первого снега, как обещания.
-  problems:
+  retellings:
     illness_disability: >-
       Перед операцией Нине нужен кто-то, кто будет её ждать. Желание увидеть завтрашний снег — тоже сила, и немалая.
     divorce: >-
@@ -627,15 +543,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [protector, adventurer]
-  situations: [animals_nature, family_home]
-  endings: [grows_wiser]
-  topics: [ecology, myths, grandparents]
-  content_notes: [жестокость к животным]
+  main_themes: [guilt_conscience]
+  tags: [protector, adventurer, animals_nature, family_home, ecology, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Страшно подозревать в злодействе собственного дедушку, но Максим почти уверен: байкальских нерп надо от него спасать. Посоветоваться с мамой нельзя, она в отъезде, отца рядом нет давно. Остаётся сводная сестра Аюна, у которой на любой случай найдётся шаманское объяснение. До сих пор все битвы Максима шли в иркутском дворе, где враги были понарошку. Теперь речь о живом существе, и ошибиться можно по-настоящему. Кумуткан из названия — это нерпёнок.
-  problems:
+  retellings:
     guilt_conscience: >-
       У взрослых на всё есть разумные объяснения, а нерпу всё равно жалко. Максим и Аюна принимают эту жалость всерьёз, и с неё начинается их собственная совесть.
     divorce: >-
@@ -649,15 +562,12 @@
   genre: adventure
   age: [12, 16]
   length: long
-  heroes: [adventurer, dreamer]
-  situations: [journey, investigation]
-  endings: [learns_truth, grows_brave]
-  topics: [grandparents]
-  content_notes: [насилие, гибель людей]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, dreamer, journey, investigation, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В Саянах, за много дней пути от жилья, поздно спрашивать себя, хорошо ли ты знаешь своих попутчиков. Четырнадцатилетний Артём пошёл в горы с родителями ради пропавшего деда. Остальных, похоже, больше занимает, что именно старик там нашёл. Отряд движется от одной дедовой подсказки к другой, взрослые всё меньше доверяют друг другу, а дочь великана Джамбула, Солонго, и вовсе остаётся загадкой. О приключениях Артём до сих пор только читал, и в книгах они были уютнее.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Одни видят в дедовой карте путь к богатству, другие — к славе. Артём ищет в ней самого деда и потому замечает то, что взрослые пропускают.
     betrayal: >-
@@ -673,15 +583,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [quiet_observer, rebel]
-  situations: [animals_nature]
-  endings: [stands_ground, grows_wiser]
-  topics: [ecology]
-  content_notes: [охота, гибель животных]
+  main_themes: [peer_pressure]
+  tags: [quiet_observer, rebel, animals_nature, ecology]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Взрослые охотники с ружьями никак не могут сладить с одной птицей, и Дима вдруг понимает, что болеет за птицу. Ворон таскает у них мясо и разгадывает хитрость за хитростью. А ведь в таёжное зимовье Дима приехал совсем с другими чувствами: в четырнадцать лет попасть с дядей на соболиный промысел казалось огромной удачей. Потом он увидел, как зверёк становится шкуркой. Кругом снег, уйти некуда, и сказать о своих сомнениях можно только тем, кто их не поймёт.
-  problems:
+  retellings:
     peer_pressure: >-
       В зимовье все знают, каким положено быть мужчине, и спорить с ними некому. Диме требуется больше твёрдости для несогласия, чем потребовалось бы для выстрела.
     guilt_conscience: >-
@@ -695,15 +602,12 @@
   genre: realism
   age: [12, 17]
   length: medium
-  heroes: [dreamer, protector]
-  situations: [animals_nature, family_home]
-  endings: [finds_friends]
-  topics: [sea]
-  content_notes: [война, смерть, гибель животного]
+  main_themes: [friendship]
+  tags: [dreamer, protector, animals_nature, family_home, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сын абхазского рыбака Амза спасает выброшенного на берег дельфина, а тот возвращается к его лодке знакомиться. Юноша даёт ему имя Бзоу, в честь коня из древних сказаний, плавает с ним и называет братом. В селе такой дружбе удивляются. Жизнь идёт своим чередом — сети, сад, семейные застолья, — но Амзе скоро в армию, и объяснить другу, что такое разлука, невозможно.
-  problems:
+  retellings:
     friendship: >-
       У Амзы и Бзоу нет ни одного общего слова. Им хватает терпения, игры и привычки приходить на то же место: из этого и складывается верность.
     war: >-
@@ -717,15 +621,12 @@
   genre: historical
   age: [15, 17]
   length: long
-  heroes: [rebel]
-  situations: [hard_times, past_era]
-  endings: [endures, grows_wiser]
-  topics: []
-  content_notes: [репрессии, сексуальные сцены, аборт, алкоголь]
+  main_themes: [injustice_repression]
+  tags: [rebel, hard_times, past_era]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Из-за шутливой стенгазеты и спора с начальством студента Сашу Панкратова исключают из института, а потом за ним приходят ночью. Москва живёт в тридцатых годах: друзья с Арбата танцуют, влюбляются, устраивают карьеру, и каждому придётся решить, знаком ли он теперь с Сашей. Юная Варя стоит с его матерью в тюремных очередях. А в Кремле Сталин обдумывает то, что изменит жизнь их всех.
-  problems:
+  retellings:
     injustice_repression: >-
       Саша долго верит, что случилась ошибка и её исправят. Когда вера кончается, остаётся то, что от него зависит: никого не оговорить и не признать за собой выдуманной вины.
     betrayal: >-
@@ -739,15 +640,12 @@
   genre: detective
   age: [12, 16]
   length: medium
-  heroes: [thinker, joker]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth, stands_ground]
-  topics: [art_music]
-  content_notes: [репрессии]
+  main_themes: [temptation]
+  tags: [thinker, joker, investigation, summer_holidays]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Крош проводит каникулы в Москве и втягивается в охоту за японскими фигурками нэцкэ, которые собирает обаятельный искусствовед. Веэн держится с подростками на равных, щедр и просит лишь о небольших услугах. Крошу лестно, но у него есть неудобная привычка задавать вопросы. Они приводят к судьбе знаменитого коллекционера, которого когда-то оклеветали, и к его исчезнувшему собранию.
-  problems:
+  retellings:
     temptation: >-
       Покупать человека начинают с приятного: с доверия, похвал и мелких поручений. Крош вовремя спрашивает себя, честное ли дело ему поручают.
     unsolved_mystery: >-
@@ -761,15 +659,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [investigation, past_era]
-  endings: [learns_truth, finds_friends]
-  topics: []
-  content_notes: [гражданская война, убийство]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, thinker, investigation, past_era]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В рукояти морского кортика спрятана половина шифра, а ножны со второй половиной — у бандита, который ни перед чем не остановится. Идёт 1921 год. Миша Поляков привозит опасный подарок из украинского городка в Москву и вместе с Генкой и Славкой берётся за расследование. След тянется через арбатские дворы и подвалы к линкору «Императрица Мария», взорвавшемуся несколько лет назад.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Клеймо на клинке, старая книга, разговор во дворе — по отдельности пустяки. Миша с друзьями продвигается вперёд, потому что не ленится проверить каждый.
 
@@ -781,15 +676,12 @@
   genre: romance
   age: [12, 16]
   length: medium
-  heroes: [joker, protector]
-  situations: [school_life]
-  endings: [opens_heart, grows_wiser]
-  topics: [art_music]
-  content_notes: [потеря зрения]
+  main_themes: [first_love]
+  tags: [joker, protector, school_life]
   confirmed_by: https://www.papmambook.ru/articles/4648/
   annotation: >-
     Отличница Мари слепнет и доверяет эту тайну одному человеку — двоечнику Виктору, которому старые автомобили понятнее любого учебника. Если родители поймут, как далеко зашла болезнь, прощай виолончель и прослушивание, к которому она шла всю жизнь. До сих пор Мари вытягивала Виктора в учёбе, теперь его очередь: он становится её глазами и водит её по французскому коллежу так, чтобы никто ничего не заподозрил. Продержаться нужно до конца учебного года.
-  problems:
+  retellings:
     first_love: >-
       Виктор вечно путает слова, зато каждый день оказывается рядом, когда нужен. Оттого, что Мари на него полагается, он становится умнее и надёжнее, чем сам о себе думал.
     illness_disability: >-

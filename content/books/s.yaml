@@ -6,15 +6,12 @@
   genre: adventure
   age: [11, 17]
   length: long
-  heroes: [adventurer, thinker]
-  situations: [past_era, journey]
-  endings: [stands_ground, opens_heart]
-  topics: [sea]
-  content_notes: [рабство, пытки, гибель людей в боях]
+  main_themes: [injustice_repression]
+  tags: [adventurer, thinker, past_era, journey, sea]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Доктор Питер Блад перевязал раненого мятежника — и за это продан в рабство на остров Барбадос. Когда на город нападают испанцы, он с горсткой каторжников уводит у них корабль и вскоре становится самым знаменитым пиратом Карибского моря. Блад обводит вокруг пальца адмиралов и выходит из ловушек, из которых нет выхода. Труднее другое: остаться человеком чести в глазах Арабеллы, племянницы его бывшего хозяина и злейшего врага.
-  problems:
+  retellings:
     injustice_repression: >-
       Неправый суд отнимает у Блада имя, дом и свободу, и у него есть все поводы озвереть. Он оставляет за собой то, чего приговор не касается: решать, каким быть.
     first_love: >-
@@ -28,15 +25,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [protector]
-  situations: [on_their_own, family_home]
-  endings: [finds_home, endures]
-  topics: [grandparents]
-  content_notes: [смерть близких, сиротство]
+  main_themes: [orphan_adoption]
+  tags: [protector, on_their_own, family_home, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тряпичная кукла Лялька всё видит и всё понимает, только вот обед детям приготовить не может. Это теперь забота тринадцатилетнего Паши: бабушки больше нет, мама не вернулась домой, и для младшей сестры Гуль он остался за всех взрослых сразу. Долго скрывать такое не получится, впереди опека и приют. Паша готов вытерпеть многое, лишь бы их с Гуль не разлучили. А старый дом ждёт своих детей обратно, и часть этой истории рассказывает сама Лялька.
-  problems:
+  retellings:
     orphan_adoption: >-
       Новый взрослый не займёт мамино место и сам поначалу не знает, справится ли. Семья для Паши и Гуль начинается с чьего-то решения не оставлять их одних.
     early_responsibility: >-
@@ -52,15 +46,12 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [quiet_observer]
-  situations: [new_school_moving, family_home]
-  endings: [endures, accepts_self]
-  topics: [addiction]
-  content_notes: [пьянство родителей, смерть близких, сиротство]
+  main_themes: [orphan_adoption]
+  tags: [quiet_observer, new_school_moving, family_home, addiction]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ритка, Марго, Гошка — это одна и та же девочка, просто в каждой новой жизни её зовут по-новому. Сначала была деревенская изба, пьющие родители и младшая сестрёнка, за которой нужен глаз да глаз. Потом — приёмная семья, где так хочется всем понравиться, и детский дом, где надёжнее ни на что не рассчитывать. Она растёт, шансов, что её заберут, всё меньше, а поверить взрослым ещё раз всё труднее.
-  problems:
+  retellings:
     orphan_adoption: >-
       Если взрослые не справились, это не значит, что ребёнок оказался негодным. Под всеми тремя именами живёт одна девочка, и она с самого начала достойна дома.
     betrayal: >-
@@ -76,15 +67,12 @@
   genre: fairy_tale
   age: [11, 12]
   length: medium
-  heroes: [dreamer]
-  situations: [journey, big_passion]
-  endings: [finds_home, finds_friends]
-  topics: [art_music]
-  content_notes: [сиротство]
+  main_themes: [orphan_adoption]
+  tags: [dreamer, journey, big_passion]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Марик не стал дожидаться, пока его кто-нибудь усыновит, и сбежал из приюта вслед за бродячим цирком. Цирк «Каруселли» едва сводит концы с концами, зато в нём есть рассудительная лошадь, клоунесса с чудесной шкатулкой и люди, которые не прогонят мальчишку. Тем временем в королевстве пропадает принцесса, и маленькая труппа оказывается в самой гуще событий. Сказка весёлая, как цирковое представление, а мечта у её героя самая серьёзная.
-  problems:
+  retellings:
     orphan_adoption: >-
       Чтобы тебя полюбили, не нужно быть образцовым ребёнком с витрины. В небогатом цирке Марик нужен таким, какой есть, и фургон оказывается теплее казённой спальни.
 
@@ -96,15 +84,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [dreamer]
-  situations: [family_home, school_life]
-  endings: [grows_wiser, makes_peace]
-  topics: []
-  content_notes: [несчастный случай с близким]
+  main_themes: [first_love]
+  tags: [dreamer, family_home, school_life]
   confirmed_by: https://libking.ru/books/child-/child-prose/560254-39-magda-sabo-den-rozhdeniya.html
   annotation: >-
     Чтобы инженер Рудольф наконец увидел в ней взрослую девушку, Бори не хватает только нового платья — так, по крайней мере, кажется ей самой. Будапештская школьница выдумывает поводы заглянуть к симпатичному жильцу и с каждой новостью мчится наверх, к старшей подруге Сильвии. Дома её любят и от всего берегут, так что о немытой лестнице и неубранном снеге думают другие. Но под Рождество мама попадает в больницу, и выясняется, что взрослеют совсем не в день рождения.
-  problems:
+  retellings:
     first_love: >-
       Бори сочинила целый роман с человеком, для которого она просто соседская девочка. Расставаться с выдумкой больно, зато после этого видишь живых людей.
     betrayal: >-
@@ -120,15 +105,12 @@
   genre: horror
   age: [14, 17]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [investigation, magic_nearby]
-  endings: [learns_truth, grows_wiser]
-  topics: []
-  content_notes: [жуткие сцены, убийства, неизлечимая болезнь]
+  main_themes: [unsolved_mystery]
+  tags: [dreamer, adventurer, investigation, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В заброшенной барселонской оранжерее висят куклы в человеческий рост, и они, кажется, шевелятся. Оскар и Марина забрели сюда, проследив за незнакомкой с кладбища, и теперь знак чёрной бабочки не даёт им покоя. След тянется на десятки лет назад, к человеку, задумавшему победить смерть. И всё же мальчик из интерната счастлив как никогда: его ждут в ветхом особняке, где Марина живёт с отцом-художником. Что своя тайна есть и у неё, он не замечает.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Каждый свидетель рассказывает старую историю по-своему и что-то утаивает. За всеми ужасами Оскар находит человека, который не сумел смириться с потерей.
     first_love: >-
@@ -142,15 +124,12 @@
   genre: horror
   age: [12, 16]
   length: medium
-  heroes: [thinker, protector]
-  situations: [new_school_moving, magic_nearby]
-  endings: [learns_truth, grows_wiser]
-  topics: [sea]
-  content_notes: [жуткие сцены, гибель персонажа]
+  main_themes: [great_evil]
+  tags: [thinker, protector, new_school_moving, magic_nearby, sea]
   confirmed_by: https://beta.livelib.ru/review/160914-vladyka-tumana-karlos-ruis-safon
   annotation: >-
     За новым домом Макса есть заросший сад со статуями циркачей, и каменный клоун там, кажется, только что стоял в другой позе. Семья часовщика уехала от войны в тихий приморский городок и поселилась там, где когда-то жил утонувший мальчик. Макс, его сестра Алисия и Роланд, внук смотрителя маяка, надеются на беззаботное лето. Но затонувший корабль и старые киноплёнки выводят их на того, кто исполняет любые желания и никогда не забывает прийти за платой.
-  problems:
+  retellings:
     great_evil: >-
       Сила Владыки Тумана — в сделках, на которые люди соглашаются сами. Трое друзей могут ответить ему лишь тем, чем он не торгует: готовностью стоять друг за друга.
     family_secret: >-
@@ -164,15 +143,12 @@
   genre: romance
   age: [13, 16]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [journey, school_life]
-  endings: [accepts_self, opens_heart]
-  topics: [internet]
-  content_notes: [травля в интернете, панические атаки]
+  main_themes: [bullying]
+  tags: [quiet_observer, dreamer, journey, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В интернете Пенни не боится быть собой — до тех пор, пока там не знают её имени. В блоге школьница из Брайтона может признаться даже в панических атаках, и ей отвечают с сочувствием. Но та же сеть с хохотом пересылает ролик, где она падает на школьной сцене. Поэтому о Ное, парне с гитарой, встреченном в предрождественском Нью-Йорке, ей стоило бы помалкивать. Но трудно удержаться, когда счастлива и привыкла делиться с читателями.
-  problems:
+  retellings:
     bullying: >-
       Сотни злых комментариев пишут люди, которые Пенни в глаза не видели. Выстоять ей помогают те, кто знает её по-настоящему, — как только она рассказывает им, что происходит.
     first_love: >-
@@ -188,16 +164,13 @@
   genre: fairy_tale
   age: [12, 17]
   length: short
-  heroes: [quiet_observer]
-  situations: [animals_nature]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [смерть]
+  main_themes: [fear_courage]
+  tags: [quiet_observer, animals_nature]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Один умный пискарь придумал, как не попасться ни щуке, ни раку, ни рыбаку: надо жить так, чтобы никто тебя не заметил. Он выдалбливает нору, куда не поместится второй, кормится в полдень, когда все сыты, а остальное время дрожит. Ни семьи, ни друзей, ни лишнего слова. План работает безупречно, и проходит больше ста лет. Тут пискарю приходит в голову подвести итоги. Едкая сказка для взрослых длиной в несколько страниц.
-  problems:
+  retellings:
     fear_courage: >-
       Опасности в реке настоящие, но пискарь отдал страху всё, что собирался уберечь. Осторожность хороша, пока после неё остаётся на что потратить жизнь.
     loneliness: >-
@@ -211,15 +184,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [quiet_observer, thinker]
-  situations: [magic_world, journey]
-  endings: [grows_brave, saves_others]
-  topics: [sea]
-  content_notes: [гибель людей]
+  main_themes: [fear_courage]
+  tags: [quiet_observer, thinker, journey, magic_world, sea]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
     На пиратском корабле появляется новенькая — вежливая мойщица окон, которая больше всего боится кого-нибудь затруднить. Плавать тут страшно и без пиратов: за бортом вместо воды споры, и стоит им намокнуть, как они выстреливают лианами или шипами. Советоваться Локон приходится с говорящей крысой, а капитан строит на её счёт недобрые планы. Но повернуть домой нельзя: друг девушки, Чарли, в плену у Колдуньи, и больше за ним не придёт никто.
-  problems:
+  retellings:
     fear_courage: >-
       Локон с детства боится спор, и правильно делает. Однако то, что начинаешь осторожно изучать, понемногу превращается из кошмара в инструмент.
     self_acceptance: >-
@@ -233,15 +203,12 @@
   genre: science_fiction
   age: [14, 17]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [future_science, hard_times]
-  endings: [finds_friends, stands_ground]
-  topics: []
-  content_notes: [гибель отца, перестрелки, массовые убийства]
+  main_themes: [great_evil]
+  tags: [thinker, adventurer, hard_times, future_science]
   confirmed_by: https://beta.livelib.ru/review/1060730-stalnoe-serdtse-brendon-sanderson
   annotation: >-
     У каждого сверхчеловека есть тайное слабое место, и Дэвид уже десять лет заносит догадки о них в тетради. Спасать мир эти существа не собираются: они поделили Америку и убивают по прихоти. Тот, что правит стальным, вечно тёмным Чикаго, на глазах у Дэвида убил его отца — и в тот же день был ранен, хотя считается неуязвимым. С этим воспоминанием и безумным планом парень напрашивается к подпольщикам. Не хватает мелочи: понять, почему тот выстрел сработал.
-  problems:
+  retellings:
     great_evil: >-
       Город терпит тирана, потому что при нём есть свет и еда. Дэвид помнит одну царапину на его щеке, и этого достаточно, чтобы не верить в непобедимость.
     grief: >-
@@ -255,15 +222,12 @@
   genre: adventure
   age: [13, 17]
   length: medium
-  heroes: [protector, adventurer]
-  situations: [journey, animals_nature]
-  endings: [endures]
-  topics: []
-  content_notes: [смертельная опасность]
+  main_themes: [survival]
+  tags: [protector, adventurer, journey, animals_nature]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
     Десять полярников ведут тягачи через Антарктиду и обнаруживают, что топливо на морозе превратилось в кисель. К таким холодам его не подготовили, а до станции Мирный полторы тысячи километров, и самолёты уже не прилетят. Начальник похода Гаврилов, которого все зовут батей, еле держится на ногах. Глава за главой мы узнаём этих людей: что привело их сюда и ради кого они обязаны дойти.
-  problems:
+  retellings:
     survival: >-
       В такой мороз геройство выглядит скучно: отогреть солярку, сменить деталь, проехать ещё немного. Поезд идёт, пока каждый делает чуть больше своей доли.
     guilt_conscience: >-
@@ -277,15 +241,12 @@
   genre: realism
   age: [12, 17]
   length: medium
-  heroes: [protector]
-  situations: [hard_times, family_home]
-  endings: [grows_wiser, lets_go]
-  topics: []
-  content_notes: [гибель близкого на войне, алкоголь]
+  main_themes: [early_responsibility]
+  tags: [protector, hard_times, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Женщина не умеет читать по-английски, и четырнадцатилетнему рассыльному приходится самому сказать ей, что в телеграмме: её сын убит на войне. Бросить такую работу Гомер не может: отца нет, старший брат в армии, семье нужны деньги. Днём он бегает с барьерами и спорит с учительницей, а вечером снова садится на велосипед. Вокруг живёт калифорнийский городок Итака, где маленький Улисс машет поездам, а люди умеют быть добрыми к незнакомым.
-  problems:
+  retellings:
     early_responsibility: >-
       Гомер приносит домой заработок и усталость, о которой не расскажешь одноклассникам. Хорошо, что мама не ложится, пока он не вернётся, и при ней можно снова быть мальчиком.
     grief: >-
@@ -301,15 +262,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [school_life]
-  endings: [finds_friends, accepts_self]
-  topics: [teacher]
-  content_notes: [драки]
+  main_themes: [loneliness]
+  tags: [outsider, rebel, school_life]
   confirmed_by: library-lists
   annotation: >-
     Дома Брэдли ждут верные друзья, которые им восхищаются, — жаль только, что все они игрушечные зверюшки. С людьми он знакомится иначе: новенькому Джеффу, например, обещает плюнуть в него, если тот не даст доллар. Сидит Брэдли на последней парте, и в классе от него уже ничего не ждут. И только в кабинете психолога Карлы его небылицы выслушивают с интересом. После этих разговоров он задумывается о неслыханном: не сделать ли домашнее задание.
-  problems:
+  retellings:
     loneliness: >-
       Брэдли ненавидит всех заранее, чтобы не было так обидно, когда возненавидят его. Дружить он учится с нуля, неуклюже, и даже приглашение на день рождения приводит его в панику.
     self_acceptance: >-
@@ -323,15 +281,12 @@
   genre: adventure
   age: [11, 15]
   length: medium
-  heroes: [outsider, protector]
-  situations: [on_their_own, investigation]
-  endings: [finds_friends, learns_truth]
-  topics: []
-  content_notes: [жестокое обращение с детьми, расизм, убийство]
+  main_themes: [injustice_repression]
+  tags: [outsider, protector, on_their_own, investigation]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
   annotation: >-
     Упавшие с неба кроссовки, знаменитая разбойница, невезучий прапрадед и обыкновенный лук — всё это части одной загадки. В самой её середине стоит с лопатой Стэнли, осуждённый за кражу, которой не совершал. Под техасским солнцем, среди ядовитых ящериц, он вместе с другими мальчишками из исправительного лагеря роет дно высохшего озера: каждому по яме в день. Воды в обрез, бежать некуда, а о любой необычной находке велено докладывать начальству.
-  problems:
+  retellings:
     injustice_repression: >-
       Стэнли наказан ни за что, а чужую корысть ему выдают за воспитание. Даже там, где правды не добиться, за тобой остаётся решение, кого не бросить.
     friendship: >-
@@ -347,15 +302,12 @@
   genre: historical
   age: [12, 16]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [past_era, journey]
-  endings: [learns_truth, finds_home]
-  topics: []
-  content_notes: [гладиаторский бой, гибель людей в бою]
+  main_themes: [friendship]
+  tags: [adventurer, protector, past_era, journey]
   confirmed_by: http://bibliogid.ru/krug-chteniya/istoricheskie-romany-i-povesti/929-satklif-r-orel-devyatogo-legiona
   annotation: >-
     По диким землям Северной Британии ездит хромой глазной лекарь со спутником и между делом расспрашивает о старых временах. На самом деле он бывший римский центурион Марк, а его товарищ Эска — бритт, спасённый им на арене и имеющий все причины ненавидеть Рим. Они ищут орла, знамя пропавшего легиона, в котором служил отец Марка. По слухам, орёл стоит в святилище одного из племён, и добром его не отдадут.
-  problems:
+  retellings:
     friendship: >-
       Перед походом Марк даёт Эске вольную: в такую дорогу можно позвать только друга. Верность чего-то стоит, когда человек свободен отказаться.
     illness_disability: >-
@@ -371,15 +323,12 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer, protector]
-  situations: [future_science]
-  endings: [saves_others, lets_go]
-  topics: [space]
-  content_notes: [домашнее насилие]
+  main_themes: [loneliness]
+  tags: [quiet_observer, protector, future_science]
   confirmed_by: https://fantlab.ru/work6909
   annotation: >-
     Фермер из Висконсина угощает кофе инопланетянина, и для обоих это обычный рабочий день. В доме Инека Уоллиса делают пересадку путешественники со всей Галактики, а сам смотритель, ветеран Гражданской войны, за сотню лет почти не постарел. Теперь им заинтересовалась разведка. Вдобавок Земля катится к новой войне, а Инек нарушает правила, укрыв на станции глухонемую соседскую девушку. Похоже, ему придётся выбирать между звёздами и собственной планетой.
-  problems:
+  retellings:
     loneliness: >-
       Инек чужой и соседям, и звёздным гостям, а выдуманные собеседники не заменяют живых. Держат его простые вещи: кофе с другом-инопланетянином и ежедневная прогулка к почтовому ящику.
     prejudice: >-
@@ -393,15 +342,12 @@
   genre: science_fiction
   age: [12, 17]
   length: medium
-  heroes: [thinker]
-  situations: [future_science, investigation]
-  endings: [learns_truth]
-  topics: [myths, time_travel]
-  content_notes: [алкоголь]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, future_science]
   confirmed_by: https://ruslania.com/en/books/1665867-zapovednik-goblinov
   annotation: >-
     Профессор Максвелл возвращается из космической командировки и узнаёт, что уже вернулся раньше, погиб и похоронен. Должность занята, в квартире живёт девушка с саблезубым тигром. А ведь он привёз предложение Хрустальной планеты: знания древнее нашей Вселенной в обмен на загадочный Артефакт, который вот-вот купят жутковатые колёсники. Хорошо, что остались старые друзья — образованный неандерталец, дух, забывший, чей он, и гоблины из заповедника.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Ключи к космической загадке хранят гоблины, тролли и баньши, которых веками считали выдумкой. Максвеллу они кое-что рассказывают, потому что он относится к ним с уважением.
 
@@ -413,15 +359,12 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [protector]
-  situations: [magic_world, hard_times]
-  endings: [accepts_self, finds_friends]
-  topics: []
-  content_notes: [война, бои на арене, жестокие сцены]
+  main_themes: [self_acceptance]
+  tags: [protector, hard_times, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Пятерых драконят с рождения прячут в пещере: по пророчеству именно они остановят войну, только их самих никто не спросил. Добродушному земляному дракончику Глину воспитатели твердят, что в нём сидит чудовище и пора бы его разбудить. А он любит поесть и совсем не хочет драться. Когда одной из пятерых грозит гибель, друзья решаются на побег — и попадают к королеве, чьё любимое развлечение — смертельные бои на арене.
-  problems:
+  retellings:
     self_acceptance: >-
       Глину всю жизнь рассказывали, каким злобным он родился. Прежде чем верить чужой версии о себе, стоит посмотреть на собственные поступки: взрослые могли всё понять наоборот.
     orphan_adoption: >-
@@ -437,15 +380,12 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [rebel, outsider]
-  situations: [on_their_own]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [смерть брата, алкоголь, упоминание самоубийства, разговоры о сексе]
+  main_themes: [loneliness]
+  tags: [rebel, outsider, on_their_own]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Холдена Колфилда выгнали из очередной школы, родители ещё не знают, и у него есть несколько дней одному в предрождественском Нью-Йорке. Он сидит в барах, бродит по улицам в красной охотничьей шапке, звонит полузнакомым людям и спрашивает таксистов, куда деваются зимой утки из парка. Всё вокруг кажется ему сплошной липой. По-настоящему поговорить хочется разве что с братом Алли, которого больше нет, и с младшей сестрёнкой Фиби.
-  problems:
+  retellings:
     loneliness: >-
       Холден зовёт поговорить каждого встречного и сам же всех отпугивает. Легче становится рядом с Фиби, которая сердится, задаёт прямые вопросы и не хочет отпускать его одного.
     grief: >-
@@ -459,15 +399,12 @@
   genre: historical
   age: [14, 17]
   length: long
-  heroes: [rebel, outsider]
-  situations: [past_era]
-  endings: [opens_heart, stands_ground]
-  topics: [myths]
-  content_notes: [насилие, гибель персонажей]
+  main_themes: [prejudice]
+  tags: [rebel, outsider, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Зима охотится не хуже парней и не желает идти замуж за кого велят: она ждёт того единственного, кого ни разу не видела. Для лесного рода на севере Руси такая девка — обуза. Встреча с варягами не идёт у неё из головы, и в конце концов она решается на неслыханное: уходит из дома проситься в дружину. Суровый воевода Мстивой не рад девушке среди воинов и спрашивает с неё строже, чем с любого отрока. Зима рассказывает о себе сама, неспешно и напевно, как говорили в старину.
-  problems:
+  retellings:
     prejudice: >-
       Зиме твердят, что меч не для девичьих рук. Место в дружине обходится ей дороже, чем парням, и это несправедливо, но чужую мерку она на себя так и не надевает.
     first_love: >-
@@ -483,15 +420,12 @@
   genre: fantasy
   age: [15, 17]
   length: long
-  heroes: [protector, outsider]
-  situations: [magic_world, journey]
-  endings: [saves_others, finds_friends]
-  topics: [myths]
-  content_notes: [насилие, рабство, гибель семьи, попытка изнасилования]
+  main_themes: [injustice_repression]
+  tags: [protector, outsider, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Последний из рода Серых Псов выжил на каторге ради мести и совсем не думал, что придётся жить после неё. Но из горящего замка врага он выводит девушку-рабыню и ослепшего мудреца, и теперь о них надо заботиться. С ручной летучей мышью на плече молчаливый воин по прозвищу Волкодав добирается до города Галирада и становится телохранителем юной кнесинки. Её ждёт долгий путь к жениху, и кто-то очень не хочет, чтобы она доехала.
-  problems:
+  retellings:
     injustice_repression: >-
       Рудники могли сделать из Волкодава такого же зверя, как надсмотрщики. Он вынес оттуда другое: неспособность пройти мимо, когда мучают слабого.
     grief: >-
@@ -507,15 +441,12 @@
   genre: fairy_tale
   age: [11, 17]
   length: short
-  heroes: [dreamer]
-  situations: [journey]
-  endings: [finds_friends, lets_go]
-  topics: [space]
-  content_notes: [тема смерти]
+  main_themes: [friendship]
+  tags: [dreamer, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лётчика, застрявшего со сломанным самолётом посреди Сахары, будит на рассвете детский голос: кто-то просит нарисовать барашка. Гость прилетел с планеты величиной с дом, где остались три вулкана и капризная роза, с которой он поссорился. По пути он повидал короля, пьяницу, фонарщика и других странных взрослых, а на Земле встретил Лиса. Воды у лётчика осталось на неделю, а Маленького принца всё сильнее тревожит брошенный цветок.
-  problems:
+  retellings:
     friendship: >-
       Лис просит приходить в один и тот же час и садиться каждый день чуть ближе. Друга нельзя получить готовым: он складывается из времени, которое вы не пожалели друг на друга.
     loneliness: >-
@@ -531,15 +462,12 @@
   genre: memoir
   age: [14, 17]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [big_passion, journey]
-  endings: [endures, finds_path]
-  topics: []
-  content_notes: [гибель лётчиков, рабство]
+  main_themes: [survival]
+  tags: [dreamer, adventurer, big_passion, journey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Самолёт врезается ночью в Ливийскую пустыню; двое лётчиков целы, но пить им почти нечего, и никто не знает, где искать. Это случилось с самим автором. Он вспоминает годы, когда почту возили над горами и песками на ненадёжных машинах: первый рейс, ночёвки в Сахаре, выкуп невольника, друга Гийоме, который после аварии пешком выбирался из зимних Анд. Из этих былей складывается разговор о том, ради чего человеку стоит жить.
-  problems:
+  retellings:
     survival: >-
       В снегах Гийоме хочется одного — лечь и уснуть, но он думает о жене и товарищах, которые верят, что он идёт. Силы на следующий шаг дают те, кто ждёт.
     vocation: >-
@@ -553,15 +481,12 @@
   genre: fairy_tale
   age: [11, 15]
   length: short
-  heroes: [outsider, dreamer]
-  situations: [animals_nature, on_their_own]
-  endings: [finds_home, endures]
-  topics: []
-  content_notes: [гибель животных, жестокость к животным]
+  main_themes: [loneliness]
+  tags: [outsider, dreamer, animals_nature, on_their_own]
   confirmed_by: https://sergijenko.de/stati-i-retsenzii/30-mariya-poryadina-konstantin-sergienko-do-svidanya-ovrag
   annotation: >-
     Пса зовут Гордый, ошейника у него нет, и свою историю он рассказывает сам. Его дом — овраг на городской окраине, где верховодит Чёрный, не ждущий от людей ничего хорошего. Рядом живут грамотей Головастый, Бывшая Такса и другие ничьи собаки, у каждой своё прошлое. Гордый дорожит волей и всё-таки присматривается к прохожим: вдруг среди них его Человек. А город подступает всё ближе, и оврагу осталось недолго.
-  problems:
+  retellings:
     loneliness: >-
       Можно уверять всех, что тебе никто не нужен, и всё равно прислушиваться к шагам. Гордый сохраняет и достоинство, и надежду: одно другому не мешает.
     betrayal: >-
@@ -575,15 +500,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [past_era, journey]
-  endings: [saves_others, finds_friends]
-  topics: []
-  content_notes: [война, гибель людей]
+  main_themes: [war]
+  tags: [adventurer, joker, past_era, journey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Адмиралу двенадцать лет, флота у него нет, а звание он придумал себе сам — в честь тюльпана. Зато дело Кеесу достаётся настоящее: вынести важную весть из родного Лейдена, который в 1574 году взяли в кольцо испанцы. В попутчиках у него бродячий артист Караколь с товарищами, а на голландских дорогах шпиона не отличить от доброго прохожего. Рассказывает Кеес сам, с прибаутками, хотя помнит, что дома кончается хлеб.
-  problems:
+  retellings:
     war: >-
       Против огромной армии у маленькой страны есть плотины и упрямство. Кеес убеждается, что в общей обороне найдётся дело и мальчишке, и бродячему артисту.
     friendship: >-
@@ -597,15 +519,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [dreamer, thinker]
-  situations: [animals_nature, summer_holidays]
-  endings: [finds_path, finds_friends]
-  topics: [science]
-  content_notes: [охота]
+  main_themes: [vocation]
+  tags: [dreamer, thinker, animals_nature, summer_holidays]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ян хочет знать по имени каждую птицу и траву, а дома его увлечение считают блажью. После болезни мальчика отправляют на канадскую ферму, и там он находит товарища — насмешливого Сэма. Вдвоём они уходят в лес жить по-индейски: шьют типи, добывают огонь трением, мастерят луки, строят плотину и учатся читать следы. Сначала всё выходит криво, а ночью в чаще кто-то жутко кричит. Автор снабдил повесть рисунками, по которым многое можно повторить.
-  problems:
+  retellings:
     vocation: >-
       У Яна нет ни нужных книг, ни поддержки дома, и он сам зарисовывает звериные следы и оперение уток. Из таких упрямых набросков и вырастает настоящее знание.
     fear_courage: >-
@@ -619,15 +538,12 @@
   genre: dystopia
   age: [14, 17]
   length: long
-  heroes: [thinker, protector]
-  situations: [future_science, journey]
-  endings: [endures, learns_truth]
-  topics: []
-  content_notes: [гибель подростков, самоубийство]
+  main_themes: [rivalry]
+  tags: [thinker, protector, journey, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На этих вступительных экзаменах предлагают отобрать съедобные растения, а потом съесть то, что отобрал. Так в стране, разорённой войной, ищут будущих руководителей. Девушка из маленькой колонии хорошо разбирается в механизмах и привыкла выручать тех, кто рядом, но здесь вторая привычка может её погубить. Впереди долгий переход через мёртвые земли, где кандидатам не запрещено сокращать число конкурентов. Идёт она с земляком, которому очень хочет верить.
-  problems:
+  retellings:
     rivalry: >-
       Экзаменаторы ждут, что ради места подростки пойдут по головам, и многие идут. Героиня проверяет на себе, можно ли дойти до финиша, помогая другим.
     survival: >-
@@ -641,15 +557,12 @@
   genre: historical
   age: [14, 17]
   length: long
-  heroes: [outsider, protector]
-  situations: [hard_times, big_passion]
-  endings: [grows_brave, saves_others]
-  topics: [sport, holocaust, art_music]
-  content_notes: [антисемитизм, избиения, погром]
+  main_themes: [prejudice]
+  tags: [outsider, protector, hard_times, big_passion, holocaust]
   confirmed_by: library-lists
   annotation: >-
     Будильник звонит в половине шестого, и тощий берлинский школьник Карл Штерн принимается отжиматься: так велел сам Макс Шмелинг. Уроками бокса чемпион расплачивается с его отцом за картину. В клубе над новичком сперва смеются, зато на ринге есть правила и бьют там один на один. За канатами всё иначе. Идут тридцатые годы, и слово «еврей», которое Карл к себе никогда не относил, отнимает у его семьи одно право за другим.
-  problems:
+  retellings:
     prejudice: >-
       Карл надеется, что его не тронут, раз он не похож на еврея. Но ненависти всё равно, каков ты на самом деле, и силы появляются, когда перестаёшь стыдиться своих.
     fear_courage: >-
@@ -665,15 +578,12 @@
   genre: fantasy
   age: [11, 15]
   length: long
-  heroes: [outsider, rebel]
-  situations: [magic_world, new_school_moving]
-  endings: [finds_friends, grows_brave]
-  topics: []
-  content_notes: [жестокое обращение в семье, травля]
+  main_themes: [parents_conflict]
+  tags: [outsider, rebel, new_school_moving, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Рыжая Василиса впервые попадает в дом своего отца и сразу понимает, что ей там не рады. Нортон Огнев богат и холоден, от его детей ей достаются насмешки и тычки, а в доме ведут странные разговоры о часовом даре. Оказывается, отец — могущественный часодей, и рядом с нашим миром есть Эфлара, где умеют управлять временем. Двум мирам грозит столкновение, вокруг спасительных ключей плетутся интриги, и Василисе в них отвели очень опасную роль.
-  problems:
+  retellings:
     parents_conflict: >-
       Отец смотрит на Василису как на помеху, и это больно. Но его холодность ничего не сообщает о том, на что она способна: это выяснится без его разрешения.
     family_secret: >-
@@ -689,15 +599,12 @@
   genre: romance
   age: [14, 17]
   length: short
-  heroes: [dreamer, rebel]
-  situations: [school_life, family_home]
-  endings: [opens_heart, learns_truth]
-  topics: []
-  content_notes: [несчастный случай, трагический исход]
+  main_themes: [first_love]
+  tags: [dreamer, rebel, school_life, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Роман и Юлька любят друг друга, а его мать уверена, что это пройдёт, если развести их по разным городам. Есть и особая причина: отец Романа с юности безнадёжно влюблён в Юлькину мать, и его жена об этом знает. В ход идут другая школа, уговоры и срочный отъезд в Ленинград, к бабушке. А учительница литературы, глядя на этих двоих, задумывается, много ли понимают в любви сами взрослые.
-  problems:
+  retellings:
     first_love: >-
       Чувство Романа и Юльки настоящее уже сейчас, без поправки на возраст. Оно видно по тому, как они берегут друг друга и умеют ждать.
     parents_conflict: >-
@@ -711,15 +618,12 @@
   genre: romance
   age: [14, 17]
   length: medium
-  heroes: [joker, dreamer]
-  situations: [hard_times]
-  endings: [opens_heart, lets_go]
-  topics: []
-  content_notes: [война, блокада, гибель близких, алкоголь]
+  main_themes: [first_love]
+  tags: [joker, dreamer, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Бывшие детдомовцы делят одну комнату на Васильевском острове, питаются киселём и сардельками и не унывают. После скверной истории в техникуме Толя едет работать на провинциальный завод и там встречает Лёлю. Будут ссоры, прогулки по линиям, которым он дал собственные имена, и самое настоящее счастье. Только выпало оно на последние мирные месяцы перед войной и блокадой.
-  problems:
+  retellings:
     first_love: >-
       Толя и Лёля ссорятся из-за пустяков и мирятся, будто времени у них сколько угодно. А счастье уже здесь: в прогулках по Васильевскому и в том, что тебя ждут.
     grief: >-
@@ -735,15 +639,12 @@
   genre: humour
   age: [14, 17]
   length: short
-  heroes: [dreamer]
-  situations: [future_science, new_school_moving]
-  endings: [grows_wiser, laughs_it_off]
-  topics: [space]
-  content_notes: [чёрный юмор]
+  main_themes: [comic_trouble]
+  tags: [dreamer, new_school_moving, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На краю Галактики есть планета, где нет ни преступности, ни налогов, ни нищеты, и борец за порядок Марвин Гудмэн бросает всё, чтобы туда попасть. Рассказы не врут, всё так и есть. Правда, роботов на Транае нарочно делают похуже, чтобы их приятнее было пинать, а пост президента приезжему предлагают чуть ли не с порога и подозрительно охотно. Понемногу Гудмэн выясняет, как именно достигнуто здешнее счастье. Короткая и очень ехидная повесть.
-  problems:
+  retellings:
     comic_trouble: >-
       Чтобы покончить с грабежами, на Транае перестали считать их преступлением. Услышав про место, где нет никаких проблем, стоит уточнить, как они там называются.
 
@@ -755,15 +656,12 @@
   genre: horror
   age: [14, 17]
   length: medium
-  heroes: [thinker, outsider]
-  situations: [future_science, past_era]
-  endings: [grows_wiser]
-  topics: [science]
-  content_notes: [убийства, гибель ребёнка, казнь, мысли о самоубийстве]
+  main_themes: [guilt_conscience]
+  tags: [thinker, outsider, past_era, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Студент Виктор Франкенштейн оживляет созданное им существо, пугается его лица и просто убегает. Брошенное создание само учится говорить и читать, тайком помогает бедной семье и мечтает, чтобы хоть кто-то не закричал при встрече. Но всюду его ждут камни и выстрелы. Тогда оно разыскивает своего творца среди альпийских льдов и ставит условие, от которого зависит жизнь всех, кого Виктор любит. Писательница начала этот роман в восемнадцать лет.
-  problems:
+  retellings:
     guilt_conscience: >-
       Самая тяжёлая ошибка Виктора случается после опыта: он отворачивается и молчит. То, за что отказался отвечать, растёт без тебя и однажды приходит к твоим близким.
     loneliness: >-
@@ -779,16 +677,13 @@
   genre: realism
   age: [12, 17]
   length: long
-  heroes: [quiet_observer]
-  situations: [family_home, past_era]
-  endings: [grows_wiser]
-  topics: [teacher]
-  content_notes: [болезнь и смерть близкого]
+  main_themes: [grief]
+  tags: [quiet_observer, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
     Мочёные яблоки, колотый лёд, горячие блины, мороз на Рождество — маленький Ваня помнит свой замоскворецкий двор на вкус и на запах. Год в купеческом доме идёт от одного церковного праздника к другому, и всё в нём объясняет мальчику старый плотник Горкин. А в середине этого мира — отец, молодой, щедрый, вечно спешащий, которого знает вся Москва. Шмелёв писал книгу в эмиграции и разделил её на три части: «Праздники», «Радости» и «Скорби».
-  problems:
+  retellings:
     grief: >-
       Когда в дом входит беда, Горкин не отсылает Ваню прочь: плачет вместе с ним, жалеет и кормит. А память сберегает любимого человека целиком, с голосом и запахом.
     guilt_conscience: >-
@@ -802,15 +697,12 @@
   genre: realism
   age: [11, 15]
   length: long
-  heroes: [joker, quiet_observer]
-  situations: [school_life, family_home]
-  endings: [grows_wiser, finds_friends]
-  topics: [teacher, books_writing]
-  content_notes: [война на заднем плане]
+  main_themes: [parents_conflict]
+  tags: [joker, quiet_observer, school_life, family_home, books_writing]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
   annotation: >-
     Выйти на сцену в жёлтых колготках с перьями — вот до чего может довести семиклассника Шекспир. Холлинг Вудвуд на это не напрашивался: просто по средам он остаётся в классе один на один с миссис Бейкер, и та выдаёт ему пьесу за пьесой. Сперва он видит в этом месть и ценит у классика только ругательства. Но идёт 1967 год, из Вьетнама приходят плохие вести, дома отец слушает одного себя, и старые пьесы всё чаще оказываются про самого Холлинга.
-  problems:
+  retellings:
     parents_conflict: >-
       Отец давно расчертил жизнь Холлинга, как очередной проект, а в важные дни не приезжает. Поддержка всё же находится: строгая учительница и сестра видят в нём отдельного человека.
     comic_trouble: >-
@@ -824,15 +716,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [protector, joker]
-  situations: [family_home, big_passion]
-  endings: [lets_go, grows_wiser]
-  topics: [sport, teacher]
-  content_notes: [смерть близкого, уход отца]
+  main_themes: [divorce]
+  tags: [protector, joker, family_home, big_passion]
   confirmed_by: library-lists
   annotation: >-
     В первое учебное утро, когда у трёх сестёр всё идёт кувырком, а на улице льёт дождь, в дверь Джонсов звонит настоящий английский дворецкий. Он достался американской семье в наследство и намерен навести порядок: шестикласснику Картеру придётся выгуливать собаку, следить за речью и осваивать крикет, в котором он ничего не смыслит. Картер отстаивает свою независимость как может. Но дворецкий замечает и то, о чём мальчик молчит, пока ждёт отца с военной службы.
-  problems:
+  retellings:
     divorce: >-
       За отцовские решения Картер не отвечает и отменить их не может. Зато в его силах выбрать, каким быть самому: например, тем, кто приходит к сёстрам, когда его ждут.
     grief: >-
@@ -846,15 +735,12 @@
   genre: realism
   age: [12, 17]
   length: long
-  heroes: [rebel, outsider]
-  situations: [new_school_moving, big_passion]
-  endings: [finds_friends, finds_path]
-  topics: [art_music, teacher]
-  content_notes: [домашнее насилие, пьянство родителя, тяжёлая болезнь, ранение на войне]
+  main_themes: [parents_conflict]
+  tags: [rebel, outsider, new_school_moving, big_passion]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
   annotation: >-
     У Дуга Свитека отец с тяжёлой рукой, брат с дурной славой и новый адрес — унылый городишко Мэрисвилл, где на него скоро начинают смотреть косо. Однажды он заходит в библиотеку и видит под стеклом гравюру Одюбона: падающую в море птицу. Оказывается, город распродаёт бесценный альбом по листу. Дуг, который развозит по субботам продукты и никогда не рисовал, берётся за карандаш и решает вернуть всех птиц на место.
-  problems:
+  retellings:
     parents_conflict: >-
       Отцовская жестокость оставляет следы, но решать, каким человеком вырастет Дуг, она не может. Опору дают другие взрослые — те, кому он рискнул рассказать, что с ним происходит.
     prejudice: >-
@@ -870,15 +756,12 @@
   genre: realism
   age: [13, 17]
   length: short
-  heroes: [thinker, joker]
-  situations: [family_home]
-  endings: [makes_peace, opens_heart]
-  topics: []
-  content_notes: [неизлечимая болезнь, смерть ребёнка]
+  main_themes: [illness_disability]
+  tags: [thinker, joker, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Десятилетний Оскар знает, что лечение не помогло, и злится: врач отводит глаза, а родители боятся с ним об этом заговорить. Честна с ним только Розовая Дама, пожилая больничная сиделка, уверяющая, что раньше выступала на ринге. Она предлагает игру: считать каждый день за десять лет и писать о прожитом Богу, в которого Оскар не верит. Так у него появляются юность, любовь, зрелость и время для самого трудного разговора.
-  problems:
+  retellings:
     illness_disability: >-
       Тяжелее болезни для Оскара то, что все вокруг притворяются. Рядом с человеком, который не боится правды, в больничный день снова помещаются шутки, ссоры и любовь.
     parents_conflict: >-
@@ -892,15 +775,12 @@
   genre: romance
   age: [16, 17]
   length: medium
-  heroes: [quiet_observer, rebel]
-  situations: [school_life]
-  endings: [grows_brave, opens_heart]
-  topics: []
-  content_notes: [травля, жестокость сверстников, побои]
+  main_themes: [peer_pressure]
+  tags: [quiet_observer, rebel, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Таня влюблена в человека, которого травит весь её класс, — и сама стоит в этой толпе. Злой её не назовёшь: она просто слишком хорошо видела, что здесь делают с одиночками. Новенький Дима испытывает это на себе, но подлаживаться ни под кого не намерен и союзников не ищет. Вместе с Таней читателю достаётся самое неудобное место в школьной истории — место свидетеля, который всё понимает, мучается и никак не решится открыть рот.
-  problems:
+  retellings:
     peer_pressure: >-
       Таня думала, что молчанием покупает безопасность, но плата растёт с каждым разом. Сила класса складывается из таких же испуганных, как она.
     bullying: >-
@@ -916,15 +796,12 @@
   genre: humour
   age: [11, 16]
   length: medium
-  heroes: [joker, dreamer]
-  situations: [past_era, journey]
-  endings: [finds_home, endures]
-  topics: [emigration]
-  content_notes: [смерть родителя, упоминание погромов]
+  main_themes: [poverty]
+  tags: [joker, dreamer, past_era, journey]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Пока болел отец, из дома продали почти всё, а теперь Мотл сирота — и с удивлением замечает, что у этого звания есть свои выгоды. Старший брат Эля купил книгу о том, как разбогатеть, и семья по очереди производит квас, чернила и порошок от мышей — каждый раз со скандалом на всё местечко. Остаётся последнее средство: ехать в Америку. Тайный переход границы, вокзалы и эмигрантские комитеты взрослым кажутся бедствием, а Мотлу — лучшим приключением в жизни.
-  problems:
+  retellings:
     poverty: >-
       Из дома уносят вещь за вещью, но любопытства и страсти к рисованию у Мотла не отнять. Его весёлость не отменяет беды, зато помогает всей семье её нести.
     comic_trouble: >-
@@ -938,15 +815,12 @@
   genre: humour
   age: [13, 17]
   length: short
-  heroes: [rebel, outsider]
-  situations: [past_era, new_school_moving]
-  endings: [stands_ground, accepts_self]
-  topics: [teacher]
-  content_notes: []
+  main_themes: [prejudice]
+  tags: [rebel, outsider, past_era, new_school_moving]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Профессор фонетики держит пари, что за полгода выдаст уличную цветочницу за герцогиню — достаточно исправить ей речь. Элиза Дулиттл и сама не прочь учиться: она мечтает о месте в приличном магазине. Скоро она с безупречным произношением сообщает лондонским дамам такое, что те теряют дар речи. Хиггинс в восторге от своего опыта и не задумывается о двух вещах: что у подопытной есть чувства и куда ей идти, когда пари закончится.
-  problems:
+  retellings:
     prejudice: >-
       Между торговкой и герцогиней обнаруживается всего несколько месяцев уроков и одно платье. Перегородки, которыми так гордится общество, сделаны из произношения.
     self_acceptance: >-
@@ -960,15 +834,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [outsider, protector]
-  situations: [investigation, family_home]
-  endings: [finds_friends, saves_others]
-  topics: []
-  content_notes: [похищение детей]
+  main_themes: [illness_disability]
+  tags: [outsider, protector, investigation, family_home]
   confirmed_by: https://libs.ru/book/789509/read/
   annotation: >-
     Рико путает право и лево и может заблудиться за первым углом, но именно ему предстоит найти похитителя, которого никак не поймает вся полиция Берлина. Думает он медленно, зато очень внимательно, а трудные слова объясняет в дневнике по-своему. Его новый знакомый Оскар, наоборот, вундеркинд и знает об опасностях столько, что не снимает мотоциклетного шлема. Едва у Рико появляется первый в жизни друг, как этот друг исчезает.
-  problems:
+  retellings:
     illness_disability: >-
       Мысли у Рико ходят своей дорогой и потому натыкаются на то, мимо чего пробежали сообразительные. Ему нужно больше времени, и он не стыдится переспрашивать.
     unsolved_mystery: >-
@@ -984,15 +855,12 @@
   genre: adventure
   age: [12, 17]
   length: long
-  heroes: [adventurer]
-  situations: [journey, past_era]
-  endings: [learns_truth, stands_ground]
-  topics: [sea]
-  content_notes: [убийства, работорговля]
+  main_themes: [injustice_repression]
+  tags: [adventurer, journey, past_era, sea]
   confirmed_by: https://github.com/NadezdaI/find_my_book
   annotation: >-
     Почтенный английский виконт богат и влиятелен, но опасается гостей из прошлого: на самом деле он пират. Титул, бумаги и даже невесту он отнял у человека, который плыл из Калькутты за наследством. Свидетели остались на далёком острове, но забывать ничего не собираются. Их поединок с самозванцем растянется на долгие годы и охватит Италию, Африку и американские леса XVIII века. Этот огромный роман автор сочинил в сталинском лагере.
-  problems:
+  retellings:
     injustice_repression: >-
       Украсть можно имя, титул и состояние, но их придётся всю жизнь сторожить. У обманутых есть то, чего самозванцу не добыть: бескорыстно верные друзья.
     family_secret: >-
@@ -1006,15 +874,12 @@
   genre: realism
   age: [13, 17]
   length: short
-  heroes: [rebel, thinker]
-  situations: [school_life]
-  endings: [stands_ground, grows_wiser]
-  topics: [teacher]
-  content_notes: [травля несогласных, рассказ о концлагерях]
+  main_themes: [peer_pressure]
+  tags: [rebel, thinker, school_life]
   confirmed_by: https://libking.ru/books/ya/419994-7-tod-shtrasser-volna.html
   annotation: >-
     Старшеклассники не верят, что обычные люди могли пойти за нацистами, и учитель истории предлагает им небольшую игру. Сидеть прямо, отвечать чётко, приветствовать друг друга особым жестом. Игра неожиданно нравится: в классе больше нет изгоев, все равны и все заодно. Через несколько дней «Волна» захватывает школу, а тем, кто не вступил, начинают угрожать. Редактор школьной газеты Лори пытается возразить. В основе книги — эксперимент, поставленный в калифорнийской школе.
-  problems:
+  retellings:
     peer_pressure: >-
       Шагать в ногу приятно, поэтому так трудно заметить миг, когда перестал думать сам. Проверить любую общность просто: посмотри, что в ней делают с тем, кто сказал нет.
     temptation: >-
@@ -1028,15 +893,12 @@
   genre: horror
   age: [13, 17]
   length: long
-  heroes: [outsider, rebel]
-  situations: [magic_nearby, new_school_moving]
-  endings: [finds_home, learns_truth]
-  topics: []
-  content_notes: [гибель близких, страшные сцены, травля, упоминание самоубийства]
+  main_themes: [orphan_adoption]
+  tags: [outsider, rebel, new_school_moving, magic_nearby]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
     У старой усадьбы Галлант есть двойник: такой же дом, только истлевший, стоит по ту сторону садовой стены, и хозяйничает в нём смерть. Родня Оливии из поколения в поколение стережёт дверь между ними. Сама она об этом не знает: немая девочка выросла в приюте, среди чужих людей и молчаливых призраков, перечитывая непонятный мамин дневник. Впервые попав под родную крышу, она твёрдо решает остаться, как бы ни гнал её угрюмый кузен. За стеной ей обрадовались бы куда больше.
-  problems:
+  retellings:
     orphan_adoption: >-
       Оливия так долго хотела быть кому-нибудь нужной, что готова идти на любой зов. Ей предстоит отличить место, где её хотят использовать, от дома, который она выберет сама.
     family_secret: >-
@@ -1052,15 +914,12 @@
   genre: horror
   age: [11, 14]
   length: medium
-  heroes: [outsider, adventurer]
-  situations: [magic_nearby, journey]
-  endings: [grows_brave, finds_path]
-  topics: []
-  content_notes: [страшные сцены, тема смерти]
+  main_themes: [fear_courage]
+  tags: [outsider, adventurer, journey, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По Эдинбургу бродит женщина в красном, которая давно умерла, но по-прежнему уводит за собой детей. Туристам её не видно, а вот Кэссиди видно: однажды она едва не утонула и с тех пор умеет заходить на сторону мёртвых. Оттуда у неё и лучший друг Джейкоб, призрак и любитель комиксов. Пока родители снимают передачу о городских легендах, одна из легенд начинает охоту на их дочь: чужая жизнь очень бы ей пригодилась.
-  problems:
+  retellings:
     fear_courage: >-
       Пока Кэссиди только подглядывала за мёртвыми через объектив, можно было отступить. Когда на кону собственная жизнь, она учится смотреть на страшное прямо и называть его.
     friendship: >-
@@ -1073,15 +932,12 @@
   genre: fairy_tale
   age: [13, 17]
   length: short
-  heroes: [protector, rebel]
-  situations: [magic_world, hard_times]
-  endings: [stands_ground, saves_others]
-  topics: []
-  content_notes: [тирания, принуждение к браку]
+  main_themes: [great_evil]
+  tags: [protector, rebel, hard_times, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Странствующий рыцарь Ланцелот вызывает на бой дракона, а горожане умоляют его уйти и не портить им жизнь. За четыреста лет они привыкли: да, чудовище каждый год забирает девушку, зато оно своё и когда-то вскипятило озеро. Даже Эльза, чья очередь настала, не просит о помощи. В этой пьесе три драконьи головы — далеко не самое трудное из того, с чем придётся сразиться.
-  problems:
+  retellings:
     great_evil: >-
       Дракон страшен огнём и когтями, но правит он благодаря привычке кланяться. С ней не справится за горожан никакой рыцарь: тут каждому придётся самому.
     peer_pressure: >-
@@ -1094,15 +950,12 @@
   genre: fairy_tale
   age: [12, 17]
   length: short
-  heroes: [dreamer]
-  situations: [magic_world]
-  endings: [opens_heart, grows_brave]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [dreamer, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Волшебник превратил медведя в юношу с одним условием: тот снова станет зверем, когда его полюбит и поцелует принцесса. И разумеется, к усадьбе уже сворачивает король с дочерью и свитой. Юноша влюбляется, узнаёт, кто перед ним, и бежит; оскорблённая Принцесса скачет следом. В пьесе есть король, который валит свои подлости на предков, занесённый снегом трактир и двое, которым никакое колдовство не поможет решиться.
-  problems:
+  retellings:
     first_love: >-
       Медведь убегает, чтобы уберечь Принцессу, и делает несчастными обоих. Любовь просит смелости: показать, кто ты есть, и позволить другому выбрать.
     fear_courage: >-
@@ -1116,15 +969,12 @@
   genre: detective
   age: [12, 17]
   length: short
-  heroes: [thinker]
-  situations: [investigation]
-  endings: [learns_truth, saves_others]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У комиссара Мегрэ прямо из кабинета пропадает любимая трубка. В тот день к нему приходила утомительная вдова с сыном-подростком и уверяла, будто кто-то тайком бывает в её доме: ничего не крадёт, только передвигает вещи. Комиссар слушал вполуха. Но наутро женщина возвращается: её Жозеф исчез ночью, причём в домашних туфлях. Теперь Мегрэ ищет сразу и трубку, и мальчишку, который, похоже, решил сам поиграть в сыщика. Этот рассказ обычно печатают в сборниках.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Мегрэ распутывает дело, представив себя на месте юнца, которому тесно дома и хочется подвига. Пойми, о чём человек мечтает, — и догадаешься, куда он отправился.
 
@@ -1136,15 +986,12 @@
   genre: romance
   age: [13, 17]
   length: medium
-  heroes: [dreamer, protector]
-  situations: [magic_nearby, school_life]
-  endings: [saves_others, opens_heart]
-  topics: [myths]
-  content_notes: [стихийное бедствие]
+  main_themes: [first_love]
+  tags: [dreamer, protector, school_life, magic_nearby]
   confirmed_by: https://beta.livelib.ru/review/1019547-tvojo-imya-makoto-sinkaj
   annotation: >-
     Мицуха из горного городка и токийский школьник Таки никогда не встречались, но время от времени просыпаются в жизни друг друга. Они оставляют в телефонах отчёты, устанавливают правила, ссорятся из-за потраченных денег и незаметно становятся самыми близкими людьми. А в дни, когда над Японией проходит комета, всё обрывается. Таки едет искать городок по собственным рисункам, чувствуя, как из памяти ускользает даже её имя. Роман написан режиссёром одноимённого аниме.
-  problems:
+  retellings:
     first_love: >-
       Таки и Мицуха узнали друг друга изнутри: чужие будни, семью, страхи. Такое чувство держится, даже когда стёрлись слова, и даёт силы бежать на помощь.
     unsolved_mystery: >-
@@ -1158,15 +1005,12 @@
   genre: fairy_tale
   age: [11, 14]
   length: medium
-  heroes: [protector, outsider]
-  situations: [new_school_moving, magic_nearby]
-  endings: [saves_others, accepts_self]
-  topics: [sea]
-  content_notes: [пьянство родителя, жестокое обращение с детьми]
+  main_themes: [self_acceptance]
+  tags: [protector, outsider, new_school_moving, magic_nearby, sea]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Под кроватью в башне Чёрного дома прячется кто-то злой и зубастый, и даже взрослые боятся туда входить. Новая маленькая служанка всё-таки поднимается наверх. Лампёшка слывёт глупенькой, зато она выросла на маяке, понимает море и знает, каково это — ждать от отца доброго слова. Сюда её отдали из-за некупленных спичек, которые обернулись кораблекрушением. Двум одиноким существам есть о чём поговорить, пока не вернулся из плавания хозяин дома, адмирал.
-  problems:
+  retellings:
     self_acceptance: >-
       Обитатель башни изводит себя, чтобы стать сыном, какого хочет адмирал. Лампёшка первой догадывается: с ним всё в порядке, просто ему нужна другая стихия.
     early_responsibility: >-
@@ -1182,15 +1026,12 @@
   genre: realism
   age: [12, 16]
   length: long
-  heroes: [thinker, outsider]
-  situations: [new_school_moving, family_home]
-  endings: [finds_home, lets_go]
-  topics: [science]
-  content_notes: [гибель родителей]
+  main_themes: [grief]
+  tags: [thinker, outsider, new_school_moving, family_home]
   confirmed_by: http://zachtenie.by/books/ya-schitayu-po-7
   annotation: >-
     Вьетнамская семья, живущая в гараже, таксист и на редкость бестолковый школьный психолог — вот и все, на кого может рассчитывать двенадцатилетняя Ива. Её приёмные родители погибли, другой родни рядом нет. Ещё недавно Ива растила сад, читала медицинские справочники и решала тесты так, что её подозревали в списывании. Теперь ей ничего не хочется. Чтобы девочку не забрали в приют, едва знакомым людям приходится изображать благополучный дом — разумеется, временно.
-  problems:
+  retellings:
     grief: >-
       После беды Ива перестаёт даже считать семёрками, и никакие знания тут не помогают. Силы возвращаются со скоростью растений: незаметно, от одного посаженного семечка к другому.
     orphan_adoption: >-
@@ -1204,15 +1045,12 @@
   genre: realism
   age: [14, 17]
   length: long
-  heroes: [dreamer, quiet_observer]
-  situations: [family_home, past_era]
-  endings: [finds_path, endures]
-  topics: [books_writing, addiction]
-  content_notes: [алкоголизм родителя, смерть близкого, нападение на ребёнка, разговоры о сексе]
+  main_themes: [poverty]
+  tags: [dreamer, quiet_observer, family_home, past_era, books_writing, addiction]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фрэнси Нолан сдаёт старьёвщику тряпьё и жестянки и читает по книге в день, решив одолеть всю библиотеку по алфавиту. Её мама моет полы, а обожаемый папа, поющий официант, пьёт и редко находит работу. Когда еды нет совсем, семья играет в полярников, ждущих спасения. В бедном Бруклине начала XX века девочке положено рано пойти на фабрику, но Фрэнси хочет учиться и писать — причём о том, что видит на самом деле.
-  problems:
+  retellings:
     poverty: >-
       Мама разрешает Фрэнси выливать свой кофе в раковину: пусть и у бедных будет что потратить зря. Достоинство берегут такими мелочами и страницей хорошей книги на ночь.
     vocation: >-
@@ -1228,15 +1066,12 @@
   genre: romance
   age: [14, 17]
   length: long
-  heroes: [dreamer, quiet_observer]
-  situations: [family_home]
-  endings: [grows_wiser]
-  topics: [books_writing]
-  content_notes: []
+  main_themes: [first_love]
+  tags: [dreamer, quiet_observer, family_home, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Роуз готова выйти хоть за чёрта, лишь бы с деньгами, и младшая сестра Кассандра берётся помочь ей с женихом. Подходящий как раз нашёлся: богатый американец, наследник соседнего поместья. Другого выхода сёстры не видят, ведь мебель уже продана, а отец-писатель много лет ничего не пишет. Вся охота попадает в насмешливый дневник, который Кассандра ведёт в их холодном английском замке. Труднее всего окажется записать туда правду о себе самой.
-  problems:
+  retellings:
     first_love: >-
       В замке почти каждый любит того, кто смотрит на другого. Кассандра узнаёт, как это больно, и всё же не хочет быть для кого-то утешительным призом.
     siblings: >-
@@ -1252,15 +1087,12 @@
   genre: adventure
   age: [11, 13]
   length: medium
-  heroes: [thinker, protector]
-  situations: [new_school_moving, family_home]
-  endings: [endures]
-  topics: [books_writing]
-  content_notes: [гибель родителей, жестокость опекуна, принуждение к браку, алкоголь]
+  main_themes: [orphan_adoption]
+  tags: [thinker, protector, new_school_moving, family_home, books_writing]
   confirmed_by: https://readli.club/56939-lemoni-sniket-skvernoe-nachalo.html
   annotation: >-
     Вайолет умеет изобретать, Клаус — читать, маленькая Солнышко — кусаться, и больше троим Бодлерам рассчитывать не на что. Родители погибли в пожаре, а опекуном назначен Граф Олаф, скверный актёр с грязным домом и видами на их наследство. Порядочные взрослые вокруг вежливы и совершенно бесполезны. Когда Олаф вдруг добреет и предлагает детям роли в своём спектакле, становится по-настоящему страшно. Так открываются «Тридцать три несчастья».
-  problems:
+  retellings:
     orphan_adoption: >-
       Бодлерам достался опекун, который не заслуживает этого слова. Домом для них остаются они сами: трое, которые ютятся в комнате с единственной кроватью и не дают друг другу отчаяться.
     injustice_repression: >-
@@ -1269,20 +1101,17 @@
 - id: sobol-dariteli-dar-ognya
   title: "Дарители. Дар огня"
   author: Екатерина Соболь
-  confirmed_by: http://www.mirf.ru/book/bookreview/ekaterina-sobol-dar-ognya
   year: 2016
   original_language: ru
   genre: fantasy
   age: [11, 16]
   length: long
-  heroes: [outsider]
-  situations: [magic_world, journey]
-  endings: [finds_friends, accepts_self]
-  topics: []
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [outsider, journey, magic_world]
+  confirmed_by: http://www.mirf.ru/book/bookreview/ekaterina-sobol-dar-ognya
   annotation: >-
     Генри умеет выслеживать зверя и прятаться, а вот как здороваться, шутить и дружить, понятия не имеет. Он вырос в лесу и не снимает перчаток: его прикосновение сжигает. Люди видят в нём чудовище — и именно ему выпадает искать для них Сердце волшебства, без которого целое королевство осталось бездарным в самом прямом смысле слова. В походе придётся терпеть спутников, разгадывать загадки и всё время помнить, что самый простой выход из любой беды у него в руках.
-  problems:
+  retellings:
     self_acceptance: >-
       Генри не выбирал свой разрушительный дар. Зато каждый раз выбирает, снимать ли перчатки, и по этим решениям видно, кто он на самом деле.
     loneliness: >-
@@ -1295,15 +1124,12 @@
   genre: adventure
   age: [12, 17]
   length: long
-  heroes: [joker, protector]
-  situations: [past_era, journey]
-  endings: [saves_others, laughs_it_off]
-  topics: [myths]
-  content_notes: [казни, телесные наказания]
+  main_themes: [injustice_repression]
+  tags: [joker, protector, past_era, journey]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     За его голову назначена награда в нескольких государствах, а он въезжает в родную Бухару на ишаке и первым делом высмеивает сборщика пошлин. Ходжа Насреддин не может пройти мимо обиженного. Чтобы выручить горшечника и его дочь Гюльджан, ему придётся одурачить ростовщика Джафара, начальника стражи и самого эмира, да ещё устроиться во дворец придворным мудрецом.
-  problems:
+  retellings:
     injustice_repression: >-
       Жадность и спесь делают сильных предсказуемыми, и Насреддин этим пользуется. Правитель, над которым смеётся весь базар, уже не всесилен.
     comic_trouble: >-
@@ -1317,15 +1143,12 @@
   genre: historical
   age: [14, 17]
   length: short
-  heroes: [quiet_observer]
-  situations: [hard_times]
-  endings: [endures]
-  topics: []
-  content_notes: [лагерь, голод, унижения]
+  main_themes: [injustice_repression]
+  tags: [quiet_observer, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В пять утра бьют молотком о рельс, и для заключённого Щ-854 начинается ещё один лагерный день. Крестьянин и солдат Иван Шухов получил десять лет за то, что побывал в немецком плену. Сегодня ему нужно не попасть в карцер, сберечь пайку, выложить на морозе стену и пронести через обыск обломок ножовки. Ничего особенного не случится, и как раз от этого перехватывает дыхание.
-  problems:
+  retellings:
     injustice_repression: >-
       У Шухова отняли всё, вплоть до имени. Но он снимает шапку перед едой, не доносит и кладёт стену ровно — это остаётся в его власти.
     survival: >-
@@ -1339,15 +1162,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker]
-  situations: [school_life, magic_nearby]
-  endings: [grows_wiser, laughs_it_off]
-  topics: [science, teacher]
-  content_notes: []
+  main_themes: [temptation]
+  tags: [joker, school_life, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Старый учитель химии изобрёл эликсир, который заставляет людей выполнять любой приказ, а выпила его школьница Зоя Ладошина. Она и раньше обожала командовать, теперь же ослушаться её не могут ни одноклассники, ни взрослые. Сначала выходит очень удобно и довольно смешно. Потом распоряжения, брошенные сгоряча, начинают оборачиваться бедой — для папы, для друзей и для самого изобретателя.
-  problems:
+  retellings:
     temptation: >-
       Когда все слушаются, некому предупредить, что ты делаешь глупость. Зоя получает полную власть и выясняет, что уважения в комплекте нет.
     comic_trouble: >-
@@ -1361,15 +1181,12 @@
   genre: romance
   age: [13, 17]
   length: medium
-  heroes: [joker, outsider]
-  situations: [school_life]
-  endings: [opens_heart, grows_wiser]
-  topics: []
-  content_notes: [неизлечимая болезнь]
+  main_themes: [first_love]
+  tags: [joker, outsider, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лэндон зовёт на школьный бал дочку пастора только потому, что пригласить уже почти некого. Джейми носит старый свитер, не расстаётся с Библией и помогает сиротам — появиться с ней рядом значит стать посмешищем. Северная Каролина, 1958 год. Потом будет рождественский спектакль, провожания до дома и растущее удивление: ему с ней хорошо. Вот только Джейми с самого начала взяла с него слово не влюбляться, и у неё была причина.
-  problems:
+  retellings:
     first_love: >-
       Рядом с Джейми беспечный Лэндон впервые делает что-то не ради себя и узнаёт, что способен на большее. Такая любовь остаётся в человеке на всю жизнь.
     peer_pressure: >-
@@ -1383,15 +1200,12 @@
   genre: romance
   age: [12, 16]
   length: medium
-  heroes: [outsider, quiet_observer]
-  situations: [school_life]
-  endings: [grows_wiser, accepts_self]
-  topics: []
-  content_notes: [бойкот]
+  main_themes: [peer_pressure]
+  tags: [outsider, quiet_observer, school_life]
   confirmed_by: https://libking.ru/books/prose-/prose-contemporary/1086042-20-dzherri-spinelli-stargirl-zvezdnaya-devochka.html
   annotation: >-
     Новенькая называет себя Старгерл, носит в сумке крысу и поёт в столовой под укулеле каждому, у кого день рождения. Школа в аризонской пустыне, где все одеваются и думают одинаково, сначала столбенеет, потом влюбляется. Но Старгерл умудряется болеть и за чужую баскетбольную команду, а такого не прощают. Старшеклассник Лео счастлив рядом с ней, пока не замечает, что с ним тоже перестали разговаривать. Похоже, придётся выбирать между ней и всеми остальными.
-  problems:
+  retellings:
     peer_pressure: >-
       Можно сменить имя, одежду и смех, лишь бы приняли, — и ничего не получить взамен. Одобрение толпы слишком ненадёжно, чтобы отдавать за него себя.
     first_love: >-
@@ -1405,14 +1219,11 @@
   genre: detective
   age: [11, 15]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [investigation, past_era]
-  endings: [finds_path, stands_ground]
-  topics: []
-  content_notes: [исчезновение матери, похищение, картины нищеты]
+  main_themes: [prejudice]
+  tags: [rebel, thinker, investigation, past_era]
   annotation: >-
     Попробуй сбежать из дома, если искать тебя будет родной брат Шерлок Холмс. В день четырнадцатилетия Энолы её мать исчезает, оставив дочери книжечку шифров. Приехавшие братья решают затянуть сестру в корсет и сдать в пансион, но она переодевается вдовой и отправляется в Лондон. По дороге ей попадается дело о пропавшем юном маркизе, и Энола замечает то, что проглядела полиция, — чем немедленно привлекает внимание бандитов.
-  problems:
+  retellings:
     prejudice: >-
       Знаменитые братья уверены, что в девичьей голове много не поместится. Энола превращает их заблуждение в укрытие, а ненавистный корсет — в тайник и броню.
     unsolved_mystery: >-
@@ -1428,15 +1239,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer, outsider]
-  situations: [summer_holidays, animals_nature]
-  endings: [grows_brave, finds_friends]
-  topics: []
-  content_notes: [травля]
+  main_themes: [bullying]
+  tags: [quiet_observer, outsider, summer_holidays, animals_nature]
   confirmed_by: https://polit.ru/articles/medlennoe-chtenie/stanishich/
   annotation: >-
     Пока в лагере травят Йорга, его соседа по домику почти не трогают, — и от этой мысли соседу тошно. Он и так не хотел ехать в лес, к кострам и бодрым вожатым, а теперь ещё видит по ночам волка. Днём он ворчит, острит и подмечает всё: как Йорг радуется походам, как к нему подбираются одноклассники, как взрослые умудряются смотреть мимо. Рассказчик из него отличный. Вот только друг Йоргу нужнее, чем наблюдатель.
-  problems:
+  retellings:
     bullying: >-
       С Йоргом всё в порядке: чужим его назначили те, кому нужна мишень. Прекратить это — дело окружающих, и прежде всего взрослых, которым надо сказать прямо.
     fear_courage: >-
@@ -1450,16 +1258,13 @@
   genre: realism
   age: [12, 16]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [on_their_own, past_era]
-  endings: [finds_home, finds_path]
-  topics: [teacher, addiction]
-  content_notes: [жестокое обращение с детьми, пьянство, смерть близкого]
+  main_themes: [orphan_adoption]
+  tags: [adventurer, protector, on_their_own, past_era, addiction]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Антошка торгует спичками на петербургском ветру и знает: за плохую выручку «дяденька» возьмётся за ремень. Таких «племянников» у хозяина полная комната. Бежать мальчику не к кому, кроме «графа» — спившегося дворянина Опольева, который сам просит на улице и от которого давно отреклась знатная родня. У того нет ни денег, ни здоровья, но ради Антошки он готов снова просить тех, кто не желает его знать: мальчику нужны одежда и школа.
-  problems:
+  retellings:
     orphan_adoption: >-
       Отцом Антошке становится человек, на котором все поставили крест. Они вытаскивают друг друга: одному нужна защита, другому — тот, ради кого стоит держаться.
     poverty: >-
@@ -1473,16 +1278,13 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [protector]
-  situations: [family_home, past_era]
-  endings: [finds_friends, grows_brave]
-  topics: [teacher, sea]
-  content_notes: [телесные наказания, пьянство]
+  main_themes: [injustice_repression]
+  tags: [protector, family_home, past_era, sea]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     В няньки к капитанскому сыну Шурке определяют старого матроса с просмолёнными руками и смешной фамилией Чижик. Барыня морщится, а мальчик скоро не отходит от него ни на шаг: Федос видел океанские штормы, знает, о чём думают воробьи, и не боится сказать барчуку, что тот поступил скверно. Но в кронштадтской квартире денщик бесправен, и рассерженная хозяйка может одной запиской отправить его под розги. Шурке придётся спорить с собственной матерью.
-  problems:
+  retellings:
     injustice_repression: >-
       Шурка слишком мал, чтобы отменить несправедливый приказ, и всё-таки вступается. Для Чижика важнее всего оказывается то, что кто-то за него не побоялся.
     friendship: >-
@@ -1498,16 +1300,13 @@
   genre: adventure
   age: [11, 16]
   length: long
-  heroes: [adventurer]
-  situations: [journey, big_passion]
-  endings: [finds_path, grows_brave]
-  topics: [sea, teacher]
-  content_notes: [сцены колониальной войны, расовые стереотипы]
+  main_themes: [vocation]
+  tags: [adventurer, journey, big_passion, sea]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Кадета Володю Ашанина неожиданно назначают на корвет, уходящий вокруг света: дома он не будет три года. Шестидесятые годы XIX века, паруса, ночные вахты, первая качка и первый настоящий шторм. За бортом проходят Мадейра, тропики, Ява, Сан-Франциско и Гавайи; случается спасать потерпевших крушение и видеть вблизи чужую войну. А командует «Коршуном» редкий по тем временам капитан: он запретил бить матросов, и не все офицеры ему это простили.
-  problems:
+  retellings:
     vocation: >-
       Моряком Володю делают сотни обыкновенных вахт и капитан, на которого хочется походить. Вместе с ремеслом он перенимает главное: как обращаться с теми, кто от тебя зависит.
     fear_courage: >-
@@ -1521,15 +1320,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [joker, rebel]
-  situations: [family_home, new_school_moving]
-  endings: [accepts_self]
-  topics: []
-  content_notes: [развод родителей]
+  main_themes: [divorce]
+  tags: [joker, rebel, family_home, new_school_moving]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Под Рождество двоечник Лассе узнаёт, что мама уходит к другому, — и переезжает вместе с ней в новую, очень приличную жизнь. Отчим-дантист берётся сделать из него человека: другая одежда, очки, домашние занятия. Самое странное, что получается: Лассе начинает хорошо учиться и сам себя с трудом узнаёт. А в прежнем доме остался папа — большой и молчаливый, как белый медведь, наедине со своим любимым Элвисом.
-  problems:
+  retellings:
     divorce: >-
       Родители разошлись, и Лассе будто должен решить, чей он теперь сын. Но он не приз в споре взрослых и вправе любить обоих, где бы ни стояла его кровать.
     self_acceptance: >-
@@ -1543,15 +1339,12 @@
   genre: detective
   age: [11, 13]
   length: long
-  heroes: [thinker, joker]
-  situations: [investigation, animals_nature]
-  endings: [learns_truth]
-  topics: []
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, joker, investigation, animals_nature]
   confirmed_by: http://www.papmambook.ru/articles/4354/
   annotation: >-
     Если у тебя острые зубы и нет алиби, в Дальнем Лесу тебе не позавидуешь. Пропал Заяц, всё указывает на то, что его съели, а страшнее преступления здесь не бывает. Молодому сыщику Барсукоту дело кажется ясным. Его начальник, Барсук Старший, грузен, хочет спать и всё же имеет неудобную привычку сомневаться. Напарники опрашивают мохнатых и пернатых свидетелей, и каждый что-нибудь недоговаривает. Под одной обложкой собрано несколько расследований.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Когда весь лес уже знает виновного, Барсук Старший продолжает проверять улики. Подходящие зубы ещё ничего не доказывают.
     self_acceptance: >-
@@ -1565,15 +1358,12 @@
   genre: detective
   age: [13, 17]
   length: medium
-  heroes: [thinker, joker]
-  situations: [investigation]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [убийство, самоубийство]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, joker, investigation]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Главный подозреваемый в этом деле — племенной бык по кличке Цезарь, чемпион, которого новый хозяин собрался зажарить ради рекламы. Сыщик Ниро Вульф и его помощник Арчи Гудвин попадают на ферму случайно: везли орхидеи на выставку и разбили машину. Вокруг кипит соседская вражда, заключено безумное пари, а ночью в загоне находят тело. Полиция готова списать всё на быка. Вульф думает иначе, хотя больше всего хотел бы найти удобное кресло.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Быка удобно обвинить: он стоял рядом и возразить не может. Вульф ищет след, который при такой версии обязан быть, и его отсутствие оказывается лучшей уликой.
 
@@ -1585,15 +1375,12 @@
   genre: detective
   age: [14, 17]
   length: medium
-  heroes: [thinker, joker]
-  situations: [investigation]
-  endings: [learns_truth]
-  topics: []
-  content_notes: [убийства, гибель ребёнка, жестокий допрос]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, joker, investigation]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Мальчишка протирает стёкла машин на нью-йоркском перекрёстке и видит, как женщина за рулём одними губами просит позвать полицию. Самая броская примета — серьги в виде золотых пауков. С этой новостью Пит идёт к великому сыщику Ниро Вульфу, а назавтра его сбивает автомобиль. Мать Пита приносит Вульфу сбережения сына — четыре доллара с мелочью, — и отмахнуться от такого клиента уже не получается. Острослов Арчи Гудвин отправляется по следу.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Когда зацепок почти нет, Вульф даёт объявление и смотрит, кто забеспокоится. Броская примета притягивает все взгляды, а думать надо о том, что она заслоняет.
 
@@ -1605,15 +1392,12 @@
   genre: horror
   age: [11, 13]
   length: short
-  heroes: [quiet_observer, protector]
-  situations: [new_school_moving, magic_nearby]
-  endings: [saves_others, learns_truth]
-  topics: []
-  content_notes: [страшные сцены, гибель животного]
+  main_themes: [fear_courage]
+  tags: [quiet_observer, protector, new_school_moving, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Семье достаётся в наследство огромный дом от родственника, которого никто не может вспомнить. Аманде и её брату Джошу новый городок не нравится сразу: улицы пусты, под деревьями вечная тень, а их смирный пёс заходится лаем при виде местных. В комнатах мелькают чужие дети, но родители списывают всё на волнение от переезда. Соседские ребята вроде бы приветливы. Странно только, что они уверяют, будто раньше сами жили в этом доме.
-  problems:
+  retellings:
     fear_courage: >-
       Аманде твердят, что ей мерещится, а она продолжает верить своим глазам. Тревога иногда говорит дело, и тогда выручать взрослых приходится детям.
     unsolved_mystery: >-
@@ -1627,15 +1411,12 @@
   genre: science_fiction
   age: [11, 15]
   length: medium
-  heroes: [thinker, quiet_observer]
-  situations: [school_life, investigation]
-  endings: [learns_truth, finds_friends]
-  topics: [time_travel, books_writing]
-  content_notes: [гибель человека]
+  main_themes: [friendship]
+  tags: [thinker, quiet_observer, school_life, investigation, books_writing]
   confirmed_by: https://pkdb.net/nashi-izdaniya/item/16-rebekka-sted.html
   annotation: >-
     Двенадцатилетняя Миранда получает записки от человека, который знает, что случится завтра, и уверяет, что должен спасти жизнь её другу. Нью-Йорк, конец семидесятых. Мама готовится к телевикторине, на углу хохочет странный бездомный, из тайника пропал запасной ключ. А Сэл, с которым они неразлучны с пелёнок, получил на улице кулаком от незнакомого мальчишки и почему-то перестал с ней разговаривать. Ни одна из этих мелочей не окажется лишней.
-  problems:
+  retellings:
     friendship: >-
       Если лучший друг отошёл в сторону, это ещё не конец: может быть, вам обоим стало тесно вдвоём. Оставшись одна, Миранда впервые замечает остальных людей в классе.
     unsolved_mystery: >-
@@ -1649,15 +1430,12 @@
   genre: fairy_tale
   age: [14, 17]
   length: short
-  heroes: [protector, rebel]
-  situations: [family_home, journey]
-  endings: [grows_wiser]
-  topics: [sea]
-  content_notes: [гибель ребёнка, убийства, домашнее насилие]
+  main_themes: [temptation]
+  tags: [protector, rebel, family_home, journey, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Доктор отказался лечить ужаленного скорпионом сына бедного ныряльщика, и в тот же день Кино поднял со дна жемчужину величиной с яйцо чайки. В её блеске он видит всё сразу: новую одежду, ружьё, сына за школьной партой. Но о находке уже знает весь мексиканский городок. Скупщики, сговорившись, дают ничтожную цену, по ночам к хижине кто-то крадётся. Жена умоляет выбросить жемчужину в море, а Кино решает идти до конца.
-  problems:
+  retellings:
     temptation: >-
       Жемчужина была нужна Кино ради семьи, а вскоре он уже поднимает руку на жену ради жемчужины. Миг, когда средство становится дороже цели, изнутри почти незаметен.
     poverty: >-
@@ -1671,15 +1449,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [protector]
-  situations: [magic_world, new_school_moving]
-  endings: [saves_others]
-  topics: [time_travel]
-  content_notes: [разлука с родителями, дети в заложниках]
+  main_themes: [early_responsibility]
+  tags: [protector, new_school_moving, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кейт было четыре года, когда мама велела ей беречь брата и сестру, и с тех пор они сменили добрый десяток приютов. Последний оказывается самым странным: других сирот в нём нет, как нет детей и во всём городке. В подвале находится зелёная книга с чистыми страницами. Стоит вложить в неё старую фотографию, и троица переносится на пятнадцать лет назад, где прекрасная Графиня держит здешних ребят в заложниках.
-  problems:
+  retellings:
     early_responsibility: >-
       Кейт десять лет выполняет обещание, данное в четыре года, и ни разу не позволила себе побыть маленькой. Ей предстоит увидеть, что младшие тоже умеют её беречь.
     siblings: >-
@@ -1693,15 +1468,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [quiet_observer, thinker]
-  situations: [investigation, school_life]
-  endings: [learns_truth, finds_friends]
-  topics: [emigration]
-  content_notes: [убийство, расовые предрассудки, упоминание самоубийства]
+  main_themes: [unsolved_mystery]
+  tags: [quiet_observer, thinker, investigation, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Хэзел Вонг сидит на уроках и гадает, кто из учителей убийца. Весь пансион считает, что пропавшая преподавательница просто уволилась, но Хэзел своими глазами видела её мёртвой. Её подруга Дейзи Уэллс в восторге: можно подслушивать, проверять алиби и вычёркивать подозреваемых. Самой Хэзел, приехавшей из Гонконга в Англию тридцатых годов, поручено вести записи. И кажется, она одна из двоих понимает, что это не игра и преступник ходит по тем же коридорам.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Дейзи влюбляется в эффектные версии, а её подруга аккуратно ведёт записи. Когда красивая догадка рушится, дело спасает скучная тетрадка с фактами.
     friendship: >-
@@ -1717,15 +1489,12 @@
   genre: horror
   age: [13, 17]
   length: short
-  heroes: [thinker]
-  situations: [investigation, past_era]
-  endings: [learns_truth]
-  topics: [science]
-  content_notes: [убийство, самоубийство]
+  main_themes: [temptation]
+  tags: [thinker, investigation, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Всеми уважаемый доктор Джекил завещает состояние отвратительному типу, который на ночной улице сбил с ног ребёнка и пошёл дальше. Нотариус Аттерсон подозревает шантаж и начинает следить за обшарпанной дверью, от которой у мистера Хайда есть ключ. Описать лицо этого человека не может никто, но каждого при встрече пробирает дрожь. Потом в туманном Лондоне происходит убийство, а доктор запирается у себя и перестаёт принимать друзей.
-  problems:
+  retellings:
     temptation: >-
       Доктор уверен, что может порвать с Хайдом в любую минуту. Так говорит каждый, кто уступает понемногу и не замечает, что решает уже не он.
     self_acceptance: >-
@@ -1739,15 +1508,12 @@
   genre: adventure
   age: [11, 16]
   length: medium
-  heroes: [adventurer]
-  situations: [journey, past_era]
-  endings: [grows_brave, saves_others]
-  topics: [sea]
-  content_notes: [убийства, алкоголь]
+  main_themes: [survival]
+  tags: [adventurer, journey, past_era, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Забравшись в бочку за яблоком, юнга Джим Хокинс слышит разговор, из которого ясно: почти вся команда корабля — пираты. А ведь «Испаньола» уже подходит к острову, где зарыт клад капитана Флинта, и карту добыл сам Джим — из сундука постояльца, умершего в родительском трактире. Честных людей на борту горстка, помощи ждать неоткуда. Впереди осада частокола, встреча с одичавшим островитянином и ночная вылазка, на которую мальчик ни у кого не спросит разрешения.
-  problems:
+  retellings:
     survival: >-
       Пиратов куда больше, но они пьют, ссорятся и не думают о завтрашнем дне. Горстка людей за частоколом держится на дисциплине и на том, что каждый верит слову другого.
     betrayal: >-
@@ -1761,14 +1527,11 @@
   genre: fantasy
   age: [12, 16]
   length: long
-  heroes: [thinker, joker]
-  situations: [magic_world]
-  endings: [saves_others]
-  topics: []
-  content_notes: [гибель людей, жестокость взрослых]
+  main_themes: [temptation]
+  tags: [thinker, joker, magic_world]
   annotation: >-
     Джинну Бартимеусу пять тысяч лет, он беседовал с Соломоном, а теперь им командует тощий лондонский мальчишка. Натаниэль, ученик посредственного волшебника, хочет отомстить блестящему магу Саймону Лавлейсу за публичное унижение и велит украсть у него амулет. Ни заказчик, ни язвительный исполнитель не подозревают, что влезли в заговор против правительства. Они терпеть друг друга не могут, но уцелеть сумеют только вместе.
-  problems:
+  retellings:
     temptation: >-
       Натаниэль талантливее своего наставника, и обида подсказывает ему, что таланту всё позволено. Джинн, повидавший немало хозяев, знает, как редко волшебники сохраняют совесть.
     guilt_conscience: >-
@@ -1782,15 +1545,12 @@
   genre: horror
   age: [12, 16]
   length: long
-  heroes: [adventurer]
-  situations: [investigation, magic_nearby]
-  endings: [finds_friends, learns_truth]
-  topics: []
-  content_notes: [страшные сцены, убийство, гибель детей]
+  main_themes: [fear_courage]
+  tags: [adventurer, investigation, magic_nearby]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     От привидения они отбились, правда, дом заказчицы при этом сгорел. Теперь агентство Локвуда — трое подростков с рапирами и ни одного взрослого — должно огромную сумму. Ночная работа в этой Англии достаётся детям: только они видят призраков, чьё прикосновение убивает. Люси Карлайл, которая слышит потустороннее лучше других, не может выбросить из головы убитую девушку из сгоревшего дома. А тут ещё богатый клиент предлагает подозрительно щедрую плату за одну ночь в своей усадьбе.
-  problems:
+  retellings:
     fear_courage: >-
       Призраки кормятся паникой, поэтому в сумке агента рядом с цепями лежат чай и печенье. Со страхом справляются ремесло, шутка и товарищ за спиной.
     unsolved_mystery: >-
@@ -1804,15 +1564,12 @@
   genre: dystopia
   age: [14, 17]
   length: long
-  heroes: [rebel, adventurer]
-  situations: [future_science, hard_times]
-  endings: [learns_truth, grows_wiser]
-  topics: [space]
-  content_notes: [война, казни, каторга, пытки]
+  main_themes: [peer_pressure]
+  tags: [rebel, adventurer, hard_times, future_science]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Двадцатилетний землянин Максим остаётся без корабля на планете, где целая страна дважды в день заходится от восторга перед своими правителями. Тех немногих, кто в эти минуты корчится от боли, называют выродками и преследуют. Сильный и доверчивый Максим вслед за новым другом Гаем надевает военную форму, но выполнять приказы не рассуждая не умеет. Ему нужно понять, зачем повсюду стоят башни и можно ли тут что-нибудь исправить.
-  problems:
+  retellings:
     peer_pressure: >-
       Добрый и честный Гай искренне верит тому, чему верят все. Общий восторг ничего не доказывает, и Максим упрямо проверяет каждое объяснение собственной головой.
     injustice_repression: >-
@@ -1826,15 +1583,12 @@
   genre: detective
   age: [14, 17]
   length: medium
-  heroes: [thinker]
-  situations: [investigation]
-  endings: [learns_truth, grows_wiser]
-  topics: []
-  content_notes: [гибель людей, алкоголь]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Горный отель отрезан обвалом, в запертом номере лежит тело, а единственный полицейский приехал сюда в отпуск. Инспектор Глебски допрашивает постояльцев: фокусника, физика, который лазает по стенам, чудаковатого богача с ослепительной женой. Каждый что-то скрывает, и вдобавок по дому будто бы бродит призрак. Чем больше улик, тем хуже они помещаются в обычную полицейскую версию.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Глебски честно собирает факты, но они ведут туда, куда ему не хочется смотреть. Самое трудное в расследовании — поверить собственным выводам.
     guilt_conscience: >-
@@ -1848,15 +1602,12 @@
   genre: humour
   age: [12, 17]
   length: medium
-  heroes: [thinker]
-  situations: [magic_nearby, big_passion]
-  endings: [finds_path, finds_friends]
-  topics: [science, myths]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [thinker, big_passion, magic_nearby]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Программист Саша Привалов подвозит двух попутчиков и получает ночлег в избе на курьих ногах, а потом и работу в институте чародейства. В НИИЧАВО говорящий кот страдает склерозом, диван оказывается ценным прибором, а профессор Выбегалло выводит в автоклаве идеального потребителя. Сотрудников не удаётся выгнать из лабораторий даже в новогоднюю ночь: им слишком интересно.
-  problems:
+  retellings:
     vocation: >-
       Своё дело узнаётся по простому признаку: от него не хочется отдыхать. В НИИЧАВО именно такие люди и становятся магами.
     comic_trouble: >-
@@ -1870,15 +1621,12 @@
   genre: science_fiction
   age: [14, 17]
   length: medium
-  heroes: [protector, thinker]
-  situations: [hard_times, future_science]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [пытки, убийства, гибель близких, алкоголь]
+  main_themes: [guilt_conscience]
+  tags: [protector, thinker, hard_times, future_science]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Благородный дон Румата лучше всех в Арканаре владеет мечом, но не имеет права убивать: он историк с Земли и прислан только наблюдать. А в королевстве серые штурмовики уже охотятся на всех, кто умеет читать, лечить и сочинять стихи. Румата тайком вывозит книгочеев и пытается разгадать игру министра дона Рэбы. С каждым днём ему всё труднее помнить, что он здесь посторонний.
-  problems:
+  retellings:
     guilt_conscience: >-
       Вмешаешься силой — прольёшь кровь, останешься наблюдателем — перестанешь себя уважать. Румата ищет то, что можно сделать сегодня: спасти хотя бы одного.
     injustice_repression: >-
@@ -1892,15 +1640,12 @@
   genre: detective
   age: [11, 14]
   length: long
-  heroes: [thinker, outsider]
-  situations: [investigation, school_life]
-  endings: [finds_friends, finds_home]
-  topics: [science]
-  content_notes: [сиротство]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, outsider, investigation, school_life]
   confirmed_by: https://knizhnik.org/trenton-li-stjuart/tajnoe-obschestvo-mistera-benedikta/1
   annotation: >-
     Чтобы спасти мир, четверым детям надо выбиться в любимые ученики злодея. Из его школы на острове прямо в головы людей идут тайные послания, а взрослому туда не пробраться. Рассудительный сирота Рейни, мальчик, помнящий всё прочитанное, циркачка с ведром и невыносимо упрямая кроха зубрят бессмыслицу, а по ночам сигналят азбукой Морзе на берег, мистеру Бенедикту. Он отбирал их хитрейшими экзаменами и уверяет, что понадобится каждый, хотя насчёт крохи у остальных большие сомнения.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Одну и ту же задачу дети решают совсем по-разному, и Бенедикту нужен каждый из них. Большая тайна поддаётся, когда перестаёшь выяснять, чей ум настоящий.
     temptation: >-
@@ -1916,15 +1661,12 @@
   genre: fantasy
   age: [11, 14]
   length: medium
-  heroes: [outsider, adventurer]
-  situations: [magic_world, journey]
-  endings: [finds_home, learns_truth]
-  topics: []
-  content_notes: [страшные сцены, гибель друга]
+  main_themes: [self_acceptance]
+  tags: [outsider, adventurer, journey, magic_world]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Если в Дремучих Лесах на тебя надвигается мохнатая громадина, погоди убегать: может быть, у неё просто болит зуб. А вот от милых пушистых зверьков лучше спасаться сразу. Прутик усваивает такие уроки на собственной шкуре, потому что заблудился, едва выйдя из дома приёмных родителей, лесных троллей. Одни обитатели чащи его кормят, другие норовят съесть, и почти каждого можно рассмотреть на рисунках. А высоко над кронами плывут корабли воздушных пиратов.
-  problems:
+  retellings:
     self_acceptance: >-
       Прутик пробует жить у одного лесного народа за другим и всюду выходит лишним. Это значит только, что поиск не окончен, и не стоит слушать голос, который шепчет, будто ты никто.
     survival: >-
@@ -1938,15 +1680,12 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [quiet_observer]
-  situations: [school_life]
-  endings: [opens_heart, lets_go]
-  topics: []
-  content_notes: [неизлечимая болезнь, смерть подростка, алкоголь]
+  main_themes: [loneliness]
+  tags: [quiet_observer, school_life]
   confirmed_by: https://dzen.ru/a/ZVY5hGj3lh4vbStz
   annotation: >-
     Нелюдимый старшеклассник подбирает в больнице чужой дневник и узнаёт, что самой весёлой девочке в его классе осталось жить недолго. Сакура скрывает это даже от лучшей подруги. А он не ахает и не жалеет, поэтому она назначает его спутником во всём, что хочет успеть: объесться, уехать на поезде в другой город, наговориться. Они противоположны во всём и без конца друг друга поддразнивают. Жутковатое название окажется самыми нежными словами в книге.
-  problems:
+  retellings:
     loneliness: >-
       Он считал, что люди ему не нужны и он им тоже. Сакура показывает, что близость складывается из маленьких решений: ответить, согласиться, спросить самому.
     illness_disability: >-
@@ -1962,16 +1701,13 @@
   genre: adventure
   age: [11, 14]
   length: long
-  heroes: [adventurer, joker]
-  situations: [on_their_own, journey]
-  endings: [finds_friends, endures]
-  topics: []
-  content_notes: [беспризорность, жестокое обращение с детьми, пьянство, смерть]
+  main_themes: [orphan_adoption]
+  tags: [adventurer, joker, on_their_own, journey]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Первый озорник Голодаевки Санька Рыжик узнаёт, что он найдёныш, — и вскоре уходит из дома куда глаза глядят. Его попутчиком становится бродячий фокусник по прозвищу Полфунта, с которым они будут терять и находить друг друга. Мальчику предстоят ночлежки, компания нищих, Одесса, школа воров и долгий путь до Петербурга. Он голодает, мёрзнет, легко заводит друзей и всё надеется, что счастье ждёт в следующем городе.
-  problems:
+  retellings:
     orphan_adoption: >-
       Санька узнаёт, что он приёмыш. Но у этой правды есть и другая сторона: бедная Аксинья сама захотела оставить найденного младенца себе и растила его как сына.
     poverty: >-

@@ -6,15 +6,12 @@
   genre: humour
   age: [13, 17]
   length: medium
-  heroes: [dreamer, joker]
-  situations: [family_home, school_life]
-  endings: [laughs_it_off, grows_wiser]
-  topics: [books_writing]
-  content_notes: [измена родителей, вымогательство в школе, шутки о половом созревании, алкоголь]
+  main_themes: [comic_trouble]
+  tags: [dreamer, joker, family_home, school_life, books_writing]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Адриану Моулу тринадцать и три четверти, у него прыщ на подбородке, и он только что понял, что он интеллектуал. Оценить это некому: мама увлеклась соседом, папа теряет работу, а Би-би-си упорно возвращает его стихи. Вдобавок Адриан влюблён в одноклассницу Пандору и шефствует над сварливым стариком с овчаркой. Всё это он заносит в дневник с убийственной серьёзностью, умудряясь не замечать того, что очевидно любому читателю.
-  problems:
+  retellings:
     comic_trouble: >-
       Красные носки у Адриана вырастают в восстание, а прыщ — в трагедию. Со стороны наши катастрофы выглядят куда смешнее, и это утешает.
     divorce: >-
@@ -30,15 +27,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [outsider]
-  situations: [magic_world, new_school_moving]
-  endings: [finds_home, accepts_self]
-  topics: [teacher]
-  content_notes: [холодность родных]
+  main_themes: [loneliness]
+  tags: [outsider, new_school_moving, magic_world]
   confirmed_by: https://libking.ru/books/child-/child-sf/1080549-50-dzhessika-taunsend-ispytaniya-morrigan-krou.html
   annotation: >-
     Морриган участвует в состязании самых одарённых детей и не знает, в чём её дар, а рыжий наставник Юпитер Норт уходит от ответа. Проиграть ей нельзя. В волшебном Невермуре она живёт без разрешения, и вышлют её туда, где её считали проклятой и заранее готовились хоронить. А здесь у неё впервые есть друг, комната в отеле, которая сама подстраивается под хозяйку, и взрослые, которым не приходит в голову её бояться.
-  problems:
+  retellings:
     loneliness: >-
       Девочка годами писала извинения за чужие беды и привыкла быть во всём виноватой. Нужен был другой дом, чтобы выяснилось: ей могут просто радоваться.
     rivalry: >-
@@ -54,15 +48,12 @@
   genre: realism
   age: [13, 17]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [family_home, past_era]
-  endings: []
-  topics: []
-  content_notes: [ссоры родителей, пренебрежение ребёнком]
+  main_themes: [divorce]
+  tags: [quiet_observer, dreamer, family_home, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На ёлке Кате дарят шерстяного барана с кроткими человеческими глазами, и скоро он остаётся единственным, кто её замечает. В доме творится непонятное: родители в ссоре и за обедом молчат, из кухни приходят шептаться какие-то бабы, по углам осмелели крысы. Девочке никто ничего не объясняет. Она поит барана молоком и боится за него, ведь он неживой и сам себя защитить не может. Этот маленький горький рассказ дал название целому сборнику знаменитой насмешницы Тэффи.
-  problems:
+  retellings:
     divorce: >-
       Взрослые заняты своим разрывом и думают, что Катя ничего не понимает. А она чувствует всё, и ей очень нужно, чтобы кто-нибудь сел рядом и объяснил, что происходит.
     loneliness: >-
@@ -76,15 +67,12 @@
   genre: realism
   age: [14, 17]
   length: short
-  heroes: [rebel, thinker]
-  situations: [school_life]
-  endings: [grows_wiser]
-  topics: [teacher]
-  content_notes: [угроза убийства, алкоголь]
+  main_themes: [friendship]
+  tags: [rebel, thinker, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лучшая ученица Юлечка Студёнцева вместо благодарности говорит на выпускном, что школа дала ей знания, но не научила ничего любить. Пока задетые учителя спорят в учительской, шестеро одноклассников уходят к реке и решают напоследок сказать друг другу всю правду в глаза. Первым вызывается благополучный Генка Голиков. К середине ночи от того, остались ли они друзьями, будет зависеть человеческая жизнь.
-  problems:
+  retellings:
     friendship: >-
       Откровенность без доброты быстро превращается в сведение счётов. Шестеро друзей узнают, как легко выдать за правду собственную зависть или обиду.
     vocation: >-
@@ -100,15 +88,12 @@
   genre: realism
   age: [11, 15]
   length: short
-  heroes: [dreamer, protector]
-  situations: [school_life, family_home]
-  endings: [stands_ground, grows_wiser]
-  topics: []
-  content_notes: [жестокость к животным, драка с ножом, травля]
+  main_themes: [first_love]
+  tags: [dreamer, protector, school_life, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетний Дюшка Тягунов вдруг замечает, что соседская Римка — вылитая Наталья Гончарова, и привычный посёлок переворачивается. Этой весной он впервые думает о времени, о бесконечности и о том, счастливы ли его родители. И впервые отказывается подчиниться Саньке Ерахе, который мучает лягушек и держит в страхе всю улицу. Теперь Дюшка носит в портфеле кирпич, а тихий друг Минька боится за них обоих.
-  problems:
+  retellings:
     first_love: >-
       Римка осталась прежней девчонкой, это Дюшка научился видеть. Даже безответное чувство открывает столько нового, что мир уже не сожмётся обратно.
     peer_pressure: >-
@@ -124,15 +109,12 @@
   genre: historical
   age: [12, 16]
   length: medium
-  heroes: [protector, adventurer]
-  situations: [hard_times, investigation]
-  endings: [grows_wiser, learns_truth]
-  topics: []
-  content_notes: [война, казни, смерть близкого]
+  main_themes: [war]
+  tags: [protector, adventurer, hard_times, investigation]
   confirmed_by: https://mel.fm/blog/kompasgid-pr/27396-zima-vo-vremya-voyny-istoriya-kotoraya-absolyutno-pravdiva-v-detalyakh
   annotation: >-
     Знакомого подпольщика арестовали, и теперь один только Михиль знает, что в лесу спрятан раненый английский лётчик. Идёт последняя, голодная зима оккупации Нидерландов, за помощь англичанину полагается расстрел. Сын бургомистра давно мечтал о настоящем деле в Сопротивлении и вот получил его: надо добывать еду, искать, кто перевяжет рану, и молчать даже дома. Хуже всего, что немцы слишком многое узнают заранее. Похоже, где-то рядом предатель.
-  problems:
+  retellings:
     war: >-
       Издали война казалась Михилю приключением. Вблизи в ней нет ничего красивого: даже за правильный поступок могут заплатить невиновные.
     early_responsibility: >-
@@ -148,15 +130,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [rebel, joker]
-  situations: [investigation, summer_holidays]
-  endings: [learns_truth, finds_home]
-  topics: [addiction]
-  content_notes: [убийство, домашнее насилие, алкоголизм]
+  main_themes: [orphan_adoption]
+  tags: [rebel, joker, investigation, summer_holidays, addiction]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16490-shejla-ternejdzh-trizhdy-vezuchaya
   annotation: >-
     Одиннадцать лет назад Мо принесло рекой во время урагана, и с тех пор она рассылает письма в бутылках, разыскивая маму. Растят её потерявший память Полковник и хозяйка кафе, обожающая парики. Лучший друг Мо, Дейл, без спроса взял лодку у ворчливого соседа, и это сошло бы за шалость, если бы соседа не нашли убитым. Доверить судьбу друга приезжему следователю Мо не согласна: свой городок она знает лучше.
-  problems:
+  retellings:
     orphan_adoption: >-
       Мо столько лет смотрела вверх по течению, что едва не проглядела очевидное. Когда беда грозит двум вырастившим её чудакам, становится ясно, кого она зовёт семьёй.
     unsolved_mystery: >-
@@ -170,15 +149,12 @@
   genre: detective
   age: [14, 17]
   length: medium
-  heroes: [thinker]
-  situations: [investigation]
-  endings: [learns_truth]
-  topics: [books_writing]
-  content_notes: [упоминание убийства детей]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, investigation, books_writing]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
     Инспектор Скотленд-Ярда лежит в больнице и от скуки берётся за убийство, которому почти пятьсот лет. Алан Грант гордится умением читать лица, но человека на старинном портрете он принял за судью, а это Ричард III — король, по всем учебникам погубивший маленьких племянников. Задетый Грант начинает следствие прямо с койки. Молодой американец носит ему выписки из Британского музея, и с каждой новой бумагой вопросов к свидетелям становится больше.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Грант задаёт учебнику обычные полицейские вопросы: кто это видел сам и кому это выгодно. Скучные счета и письма честнее хроник, ведь их писали без расчёта на потомков.
     peer_pressure: >-
@@ -192,15 +168,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [quiet_observer, adventurer]
-  situations: [investigation, magic_nearby]
-  endings: [finds_friends, grows_brave]
-  topics: [sea]
-  content_notes: [исчезновение родителей]
+  main_themes: [unsolved_mystery]
+  tags: [quiet_observer, adventurer, investigation, magic_nearby, sea]
   confirmed_by: https://bibliogid.ru/skoro-kniga/12855-morskaya-saga-o-druzhbe-otryvok-iz-knigi-tomasa-tejlora-zlomandr
   annotation: >-
     У Виолетты Пармы нет родителей, зато есть преследователь — моряк с крюком вместо руки. Единственный её союзник, Герберт Лиммон, стережёт забытые вещи в гостинице «Гранд Наутилус» и приключений совсем не хотел. Вдвоём они пробуют узнать, куда делись её мама и папа, но в продутом ветрами приморском городке любой расспрос упирается в старую сказку о морском чудище. И кое-кто из взрослых относится к Зломандру слишком серьёзно.
-  problems:
+  retellings:
     unsolved_mystery: >-
       В этом городке каждый знает свой обрывок легенды и о чём-то помалкивает. Герберт обращается с обрывками как с находками: бережно хранит, пока не станет ясно, что к чему.
     orphan_adoption: >-
@@ -214,15 +187,12 @@
   genre: fantasy
   age: [12, 17]
   length: long
-  heroes: [quiet_observer, protector]
-  situations: [magic_world, journey]
-  endings: [grows_brave, finds_friends]
-  topics: []
-  content_notes: [гибель героев в битве]
+  main_themes: [great_evil]
+  tags: [quiet_observer, protector, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фродо получает в наследство золотое колечко и узнаёт, что от него зависит судьба мира, а Чёрные Всадники уже расспрашивают о его доме. Кольцо Всевластья нельзя ни спрятать, ни обратить во благо — только бросить в огонь горы, стоящей в самой стране врага. В путь выходят девятеро: хоббиты, люди, эльф, гном и маг. Впереди снежный перевал и мёртвые копи Мории, а Кольцо тем временем подбирает ключ к каждому. Первая часть «Властелина Колец».
-  problems:
+  retellings:
     great_evil: >-
       Враг готов к любой армии, но не может вообразить, что кто-то откажется от власти. Поэтому надежда Средиземья — хоббит, который просто согласился нести свою ношу.
     temptation: >-
@@ -238,15 +208,12 @@
   genre: fantasy
   age: [11, 17]
   length: medium
-  heroes: [quiet_observer]
-  situations: [magic_world, journey]
-  endings: [grows_brave, finds_friends]
-  topics: []
-  content_notes: [гибель героев в битве]
+  main_themes: [fear_courage]
+  tags: [quiet_observer, journey, magic_world]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Бильбо Бэггинс терпеть не может приключений, но однажды к нему на чай являются волшебник и тринадцать гномов, которым нужен взломщик. Наутро почтенный хоббит уже бежит за ними без шляпы и носового платка — отвоёвывать сокровища у дракона. По дороге к Одинокой горе ждут тролли, гоблины, пауки и игра в загадки у подземного озера, где ставка — жизнь. Гномы считают Бильбо обузой, и поначалу он с ними согласен.
-  problems:
+  retellings:
     fear_courage: >-
       Главную свою битву Бильбо выигрывает один, в тёмном туннеле, ещё не видя дракона: ему хочется назад, а он делает шаг вперёд. Любовь к уюту этому нисколько не мешает.
     temptation: >-
@@ -260,16 +227,13 @@
   genre: historical
   age: [12, 17]
   length: long
-  heroes: [protector, adventurer]
-  situations: [hard_times, past_era]
-  endings: [stands_ground]
-  topics: []
-  content_notes: [пытки и казни]
+  main_themes: [injustice_repression]
+  tags: [protector, adventurer, hard_times, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Вернувшись из Литвы, князь Серебряный велит связать шайку, напавшую на деревню, — и узнаёт, что это слуги самого царя. За пять лет его отсутствия Иван Грозный завёл опричнину, и честному человеку теперь опасно открывать рот. Любимая князя, Елена, стала женой другого. Впереди пир, где чаша от царя может оказаться с ядом, темница Малюты Скуратова, колдун на мельнице и лесные разбойники, у которых совести больше, чем у придворных. Хитрить князь так и не научится.
-  problems:
+  retellings:
     injustice_repression: >-
       Произвол держится на тех, кто кланяется и молчит. Серебряный не может его отменить, но не раз бросается на выручку, и рядом с ним другие вспоминают, что так можно.
     guilt_conscience: >-
@@ -283,16 +247,13 @@
   genre: horror
   age: [13, 17]
   length: short
-  heroes: [protector]
-  situations: [magic_nearby, past_era]
-  endings: [learns_truth, opens_heart]
-  topics: [myths]
-  content_notes: [страшные сцены, смерть, дуэль]
+  main_themes: [unsolved_mystery]
+  tags: [protector, past_era, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     На московском балу седой молодой человек спокойно сообщает Руневскому, что среди гостей есть упыри: вон на похоронах той старушки он был сам. Узнать их просто — по особому причмокиванию. Руневский посмеялся бы, но он влюбляется в Дашу, внучку той самой бригадирши, и едет гостить к ней на дачу. Там его ждут нежилые комнаты, оживающий портрет и старинное проклятие, след которого тянется в Италию. Почти всему находится разумное объяснение, только легче от него не становится.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Странности в доме бригадирши можно объяснить буднично, а можно жутко. Руневскому приходится действовать, так и не дождавшись полной ясности.
     family_secret: >-
@@ -306,16 +267,13 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [dreamer, adventurer]
-  situations: [future_science, journey]
-  endings: [opens_heart]
-  topics: [space, science]
-  content_notes: [гибель людей, попытка самоубийства, любовная сцена]
+  main_themes: [first_love]
+  tags: [dreamer, adventurer, journey, future_science]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     На петроградской стене висит объявление: инженер Лось ищет попутчика для полёта на Марс. Откликается бывший красноармеец Гусев, которому скучно без войны. Сам Лось бежит с Земли от тоски по умершей жене. На красной планете они находят кактусовые пустыни, руины и угасающую цивилизацию, помнящую Атлантиду. Гусев берётся устраивать революцию, а Лося учит марсианскому языку Аэлита — дочь правителя, уже решившего, что пришельцы должны умереть.
-  problems:
+  retellings:
     first_love: >-
       Аэлиту предупреждали, что чувство её погубит, а Лось думал, что больше не способен любить. Чтобы понять друг друга, им хватает недели уроков чужого языка.
     grief: >-
@@ -329,16 +287,13 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [dreamer]
-  situations: [family_home, animals_nature]
-  endings: [opens_heart, grows_brave]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [dreamer, family_home, animals_nature]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     За окном сугробы и новая скамейка для катания с гор, а Никита должен решать задачу про купца и сукно. Так начинается год в степной усадьбе, где будут драка с деревенскими, ёлка, половодье, ручной скворец Желтухин и первая собственная лошадь. На Рождество приезжает девочка Лиля с огромным бантом, и Никита вдруг начинает краснеть и сочинять стихи. А ещё ему снится вазочка на старых часах, и очень нужно проверить, что в ней лежит.
-  problems:
+  retellings:
     first_love: >-
       Никита стесняется, сердится и не понимает, что с ним творится. А потом просто отдаёт Лиле свои стихи и доверяет ей свой сон: признаться можно и так.
     fear_courage: >-
@@ -352,16 +307,13 @@
   genre: science_fiction
   age: [13, 17]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [future_science, investigation]
-  endings: [stands_ground]
-  topics: [science, sea]
-  content_notes: [убийства]
+  main_themes: [temptation]
+  tags: [thinker, adventurer, investigation, future_science, sea]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     На заброшенной ленинградской даче находят убитого инженера Гарина — но это лишь его двойник. Настоящий ускользает за границу, и в руках у него аппарат, луч которого режет сталь, заводы и броненосцы. Гарин намерен пробиться к золоту в глубине Земли, обрушить мировые биржи и стать диктатором планеты. В союзницы он берёт авантюристку Зою Монроз, в кошельки — химического короля Роллинга. По следу идёт сотрудник уголовного розыска Шельга: через Париж до острова в Тихом океане.
-  problems:
+  retellings:
     temptation: >-
       Открытие Гарина могло бы служить людям, но ему нужна только власть. По дороге к ней он привыкает расплачиваться чужими жизнями, даже жизнями собственных помощников.
     great_evil: >-
@@ -375,16 +327,13 @@
   genre: realism
   age: [11, 15]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [family_home, past_era]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [смерть близкого]
+  main_themes: [grief]
+  tags: [quiet_observer, dreamer, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Учитель неловко хлопнул муху над кроватью — и десятилетний Николенька за одно утро успевает его возненавидеть, полюбить и выдумать страшный сон. Толстой разглядывает чувства ребёнка словно под лупой. Последний день в усадьбе, охота, прощание с маменькой, а потом Москва: стихи для бабушки, проваленная мазурка, первая влюблённость и красавец Серёжа Ивин, ради которого Николенька готов даже на жестокость. А из деревни тем временем идёт письмо.
-  problems:
+  retellings:
     grief: >-
       Николенька ловит себя на том, что в горе думает, как выглядит, и стыдится этого. Чувства в такие дни путаются у всех; легче ему возле Натальи Савишны, которая горюет просто.
     peer_pressure: >-
@@ -400,16 +349,13 @@
   genre: adventure
   age: [11, 13]
   length: short
-  heroes: [adventurer, thinker]
-  situations: [hard_times, past_era]
-  endings: [endures, finds_friends]
-  topics: []
-  content_notes: [война, плен, гибель животного]
+  main_themes: [survival]
+  tags: [adventurer, thinker, hard_times, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Офицер Жилин едет домой к старой матери, а попадает в горный аул с колодкой на ноге. За него требуют выкуп, но матери таких денег не собрать, и он нарочно пишет на письме неверный адрес. Его товарищ по плену Костылин ждёт денег, скучает и спит. Жилин же чинит часы, лепит глиняных кукол для хозяйской дочки Дины, прикармливает собаку и запоминает, в какой стороне крепость. Короткая быль без единого лишнего слова.
-  problems:
+  retellings:
     survival: >-
       В одном сарае сидят двое: один ждёт, другой по ночам роет лаз, а днём примечает дорогу. Даже после неудачи Жилин ищет, что ещё от него зависит.
     friendship: >-
@@ -423,16 +369,13 @@
   genre: historical
   age: [14, 17]
   length: short
-  heroes: [protector, rebel]
-  situations: [hard_times, past_era]
-  endings: [stands_ground]
-  topics: []
-  content_notes: [война, жестокие сцены, гибель людей]
+  main_themes: [war]
+  tags: [protector, rebel, hard_times, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Прославленный воин Шамиля переходит к русским, а его мать, жёны и дети остаются в руках имама. Кавказ, конец 1851 года. Хаджи-Мурата принимают с почётом, возят в театр, разглядывают на приёмах, но не доверяют ему. Он снова и снова просит выручить семью, однако дело не движется. Толстой переносит читателя из сакли в Зимний дворец, из солдатского караула в разорённый аул, а времени у героя остаётся всё меньше.
-  problems:
+  retellings:
     war: >-
       Царь отдаёт приказ между другими делами, и далеко в горах гибнет аул. Русский солдат и горец легко поладили бы, но оба платят за самолюбие своих повелителей.
     injustice_repression: >-
@@ -446,16 +389,13 @@
   genre: realism
   age: [12, 16]
   length: short
-  heroes: [quiet_observer, thinker]
-  situations: [family_home, past_era]
-  endings: [finds_friends, grows_wiser]
-  topics: []
-  content_notes: [смерть близкого, угроза телесного наказания]
+  main_themes: [loneliness]
+  tags: [quiet_observer, thinker, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Единица по истории, сломанный ключик от отцовского портфеля, стычка с гувернёром — и вот Николенька заперт в чулане и уверен, что его никто не любит. Он живёт в московском доме бабушки, считает себя уродом, завидует старшему брату Володе и додумывается до того, что мира, может быть, вообще не существует. Продолжение «Детства» можно читать отдельно: это очень точный отчёт о возрасте, когда всё валится из рук, а поговорить не с кем.
-  problems:
+  retellings:
     loneliness: >-
       В чулане Николенька решает, что он в семье чужой, и воображает, как все о нём пожалеют. Такие мысли кажутся единственными в мире, пока не встретишь друга, которому можно их доверить.
     self_acceptance: >-
@@ -471,16 +411,13 @@
   genre: realism
   age: [13, 17]
   length: short
-  heroes: [dreamer, quiet_observer]
-  situations: [past_era]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [сцена истязания]
+  main_themes: [guilt_conscience]
+  tags: [dreamer, quiet_observer, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Всю ночь влюблённый студент танцует с Варенькой и от счастья не может уснуть — а ранним утром слышит в поле у её дома флейту и барабан. На балу Иван Васильевич любил весь мир, и особенно Варенькиного отца, статного полковника, который так трогательно прошёлся с дочерью в мазурке. Теперь он идёт на звук и видит того же человека за другим занятием. Десять страниц об одном утре, после которого жизнь рассказчика пошла иначе.
-  problems:
+  retellings:
     guilt_conscience: >-
       Иван Васильевич не может доказать, что увиденное — зло: все вокруг считают это порядком. Но ему стыдно, и этого довольно, чтобы отказаться участвовать.
     injustice_repression: >-
@@ -494,15 +431,12 @@
   genre: fairy_tale
   age: [11, 13]
   length: medium
-  heroes: [joker]
-  situations: [magic_nearby, school_life]
-  endings: [saves_others, grows_wiser]
-  topics: []
-  content_notes: []
+  main_themes: [temptation]
+  tags: [joker, school_life, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Толику Рыжкову достаётся коробок волшебных спичек: сломал одну — и желание исполнено. Можно не учить уроков, стать великим хоккеистом и сделать так, чтобы мама всё разрешала. Только лучший друг Мишка почему-то не восхищается, а от маминой доброты делается не по себе. К тому же у коробка есть хозяин — мальчик с ледяными голубыми глазами, и он ищет себе в приятели отборного лентяя и жадину.
-  problems:
+  retellings:
     temptation: >-
       Наколдованные победы не греют: Толик-то знает, что хвалят спичку. Чем легче всё достаётся, тем меньше вокруг остаётся настоящего.
     friendship: >-
@@ -516,15 +450,12 @@
   genre: historical
   age: [11, 15]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [new_school_moving, past_era]
-  endings: [stands_ground, grows_wiser]
-  topics: [sea]
-  content_notes: [домашняя тирания, насилие в семье, уход отца]
+  main_themes: [divorce]
+  tags: [dreamer, rebel, new_school_moving, past_era, sea]
   confirmed_by: library-lists
   annotation: >-
     На островке, куда мама привезла Бленду и Эрика, есть маяк, скалы и один-единственный закон — слово смотрителя. Он мог бы заменить детям отца, от которого давно нет вестей из Америки, но воспитывать предпочитает страхом. Десятилетний Эрик заворожён маячной лампой и души не чает в ручной чайке, тринадцатилетней Бленде всё труднее молчать. Хлопнуть дверью и уйти здесь нельзя: за порогом со всех сторон холодное шведское море.
-  problems:
+  retellings:
     divorce: >-
       Далёкого отца легко придумать героем, а чужого человека трудно пустить на его место. Бленда и Эрик понемногу видят, что втроём с мамой они уже настоящая семья.
     parents_conflict: >-
@@ -538,15 +469,12 @@
   genre: historical
   age: [11, 15]
   length: medium
-  heroes: [outsider, protector]
-  situations: [new_school_moving, hard_times]
-  endings: [finds_home, endures]
-  topics: [emigration, holocaust, sea]
-  content_notes: [разлука с родителями, антисемитизм, травля]
+  main_themes: [prejudice]
+  tags: [outsider, protector, new_school_moving, hard_times, holocaust, sea]
   confirmed_by: http://netdenegnakino.ru/annika-tor-zamalchivanie-tolko-usugublyaet-trevogu.html
   annotation: >-
     Штеффи представляла себе Швецию с пляжами и зонтиками, а попала на голый каменный остров, похожий на край света. Идёт 1939 год, родители отправили её с младшей сестрой Нелли из Вены, подальше от нацистов, и обещали, что это ненадолго. Девочек селят в разные семьи. Нелли быстро начинает болтать по-шведски, а Штеффи достаются суровая тётя Марта, насмешки в школе и ожидание писем, в которых всё меньше надежды на скорую встречу.
-  problems:
+  retellings:
     prejudice: >-
       На острове от Штеффи ждут, что она будет благодарной и поскорее станет как все. Она учит чужой язык, но оставляет за собой право помнить, кто она и откуда.
     loneliness: >-
@@ -562,15 +490,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [quiet_observer]
-  situations: [school_life]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [травля, унижение из-за внешности, алкоголь]
+  main_themes: [peer_pressure]
+  tags: [quiet_observer, school_life]
   confirmed_by: https://lifedon.info/culture/culture_miscellaneous/4511-vzroslye-igry.html
   annotation: >-
     За одно лето лучшая подруга стала чужой: Сабина теперь ходит с Фанни, а двенадцатилетнюю Нору будто не замечает. Зато к Норе тянется Карин — неловкая, старомодно одетая, та, над кем смеётся весь класс. Нора жалеет её и стыдится этой дружбы. Ей так хочется обратно, в компанию главных девочек, что она готова оказать им небольшую услугу. Впереди вечеринка и игра, в которой задания придумывают совсем не для веселья.
-  problems:
+  retellings:
     peer_pressure: >-
       Нора каждый раз понимает, что поступает скверно, и каждый раз уступает совсем чуть-чуть. Если за вход в компанию надо платить чужим унижением, цена будет только расти.
     betrayal: >-
@@ -586,15 +511,12 @@
   genre: detective
   age: [11, 13]
   length: medium
-  heroes: [quiet_observer]
-  situations: [investigation, magic_nearby]
-  endings: [learns_truth, grows_brave]
-  topics: []
-  content_notes: [отравление, травля]
+  main_themes: [unsolved_mystery]
+  tags: [quiet_observer, investigation, magic_nearby]
   confirmed_by: https://knizhnik.org/niki-tornton/otel-poslednij-shans-tajna-kletki-svetljachka/1
   annotation: >-
     Сет привык жаловаться на жизнь своей кошке и никак не ждал, что однажды она ответит. Собеседница нужна ему как никогда: поварёнка из глухого лесного отеля считают отравителем. Погиб как раз тот гость, который был к нему добр, а десерт для него Сет готовил своими руками. Хозяева заступаться не станут, их дочка только рада. Против мальчика — запертая столовая и компания волшебников, у каждого из которых свой секрет; за него — разве что тонкий поварской нюх.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Сет не знает заклинаний, зато у него нюх повара и память на каждый закоулок. Даже среди волшебников преступление раскрывают вниманием к мелочам.
     bullying: >-
@@ -608,15 +530,12 @@
   genre: historical
   age: [11, 14]
   length: medium
-  heroes: [adventurer]
-  situations: [past_era, investigation]
-  endings: [saves_others, finds_friends]
-  topics: [art_music]
-  content_notes: [убийство]
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, past_era, investigation]
   confirmed_by: https://libok.net/writer/4481/kniga/21219/triz_djefri/klyuch_k_tayne/read
   annotation: >-
     Юный актёр одалживает незнакомцу рукопись новой пьесы Шекспира, а тот и не думает её возвращать. Пытаясь исправить свою оплошность, Питер добывает сонет с шифром, и след ведёт к заговору против королевы Елизаветы. Между тем ему самому лучше бы не привлекать внимания: в театр он попал, сбежав из родной деревни, где швырнул камень в знатного соседа. Есть что скрывать и его напарнику по имени Кит, которому подозрительно хорошо даются женские роли.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Чужой сонет, странный интерес к пьесе, обрывок подслушанного разговора по отдельности мало что значат. Заговор виден тому, кто не поленился сложить мелочи вместе.
     rivalry: >-
@@ -630,15 +549,12 @@
   genre: realism
   age: [11, 16]
   length: medium
-  heroes: [protector, outsider]
-  situations: [animals_nature, on_their_own]
-  endings: [endures]
-  topics: []
-  content_notes: [жестокость к животным, гибель животного]
+  main_themes: [loneliness]
+  tags: [protector, outsider, animals_nature, on_their_own]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Хозяина увезли в больницу, а объяснить это собаке невозможно, и сеттер Бим отправляется его искать. Всю жизнь он провёл рядом со старым Иваном Иванычем и уверен, что люди добры. Теперь ему предстоят улицы, рельсы, чужие дворы и самые разные встречные: школьник Толик, отзывчивая Даша, соседка, пишущая жалобы. По тому, как человек обходится с Бимом, о нём становится ясно всё.
-  problems:
+  retellings:
     loneliness: >-
       Бим тоскует по одному-единственному человеку, но по пути связывает между собой многих. Даже в равнодушном городе есть те, кто остановится.
     betrayal: >-
@@ -651,15 +567,12 @@
   genre: historical
   age: [11, 15]
   length: short
-  heroes: [protector]
-  situations: [hard_times, on_their_own]
-  endings: [saves_others, finds_home]
-  topics: []
-  content_notes: [блокада, голод, смерть близких, брошенный ребёнок]
+  main_themes: [early_responsibility]
+  tags: [protector, hard_times, on_their_own]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В блокадном Ленинграде четырнадцатилетняя Катя несёт чужого малыша, чтобы сдать его в детский дом, — и оставляет у себя. Мальчика нашли в пустой квартире, он едва жив. Катя и сама осталась одна, но теперь ей нужно добывать хлеб и тепло на двоих, работать и беречь названого брата. А где-то на фронте воюет человек, уверенный, что его маленький сын погиб.
-  problems:
+  retellings:
     early_responsibility: >-
       По всем расчётам, лишний рот должен был отнять у Кати последние силы. Вышло иначе: ей есть ради кого вставать по утрам.
     war: >-
@@ -675,16 +588,13 @@
   genre: science_fiction
   age: [11, 14]
   length: short
-  heroes: [thinker]
-  situations: [future_science, journey]
-  endings: [learns_truth]
-  topics: [space, science]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [thinker, journey, future_science]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     Проснувшись утром, рассказчик подпрыгивает — и стукается головой о высокий потолок. Вещи стали вшестеро легче, за окном чёрное небо: вместе с домом и приятелем-физиком он каким-то образом очутился на Луне. Друзья перепрыгивают каменные груды, варят обед с помощью зеркал, наблюдают затмение и бегут вслед за Солнцем, чтобы не замёрзнуть. Будущий основатель космонавтики описал эту прогулку за три четверти века до высадки астронавтов.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Столкнувшись с невозможным, приятели принимаются взвешивать, бросать и измерять. Несколько простых опытов превращают пугающее чудо в задачу с ответом.
     survival: >-
@@ -698,15 +608,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [quiet_observer, outsider]
-  situations: [magic_nearby]
-  endings: [finds_friends, saves_others]
-  topics: []
-  content_notes: [травля, домогательство в семье, смерть близкого]
+  main_themes: [bullying]
+  tags: [quiet_observer, outsider, magic_nearby]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
   annotation: >-
     Семеро подростков играют в приставку и пьют чай в сказочном замке, старательно обходя вопрос, почему никто из них не в школе. Для Кокоро это спасение: после того, что устроили одноклассницы, ей страшно даже выйти на улицу, а сюда ведёт зеркало в её комнате. Вообще-то гостям положено искать ключ, который исполнит желание одного из них, — так объявила девочка в маске волка. Но весной замок закроется, а терять друг друга им хочется всё меньше.
-  problems:
+  retellings:
     bullying: >-
       Кокоро не ленится и не преувеличивает: с ней поступили жестоко, и она каждый день с этим сражается. Когда она рассказывает всё маме, выясняется, что защита есть и школа на свете не одна.
     loneliness: >-
@@ -720,16 +627,13 @@
   genre: romance
   age: [13, 17]
   length: short
-  heroes: [outsider, dreamer]
-  situations: [journey, past_era]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: []
+  main_themes: [first_love]
+  tags: [outsider, dreamer, journey, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Сегодня она карабкается по развалинам над пропастью, завтра смирно сидит за шитьём, и понять, какая Ася настоящая, невозможно. В городке на Рейне молодой путешественник знакомится с русским художником-любителем Гагиным и его семнадцатилетней сестрой. Он проводит у них вечер за вечером, подозревает, что они вовсе не брат и сестра, и не спрашивает себя, отчего это его так задевает. Ася же ничего не умеет чувствовать наполовину. Она назначает ему свидание.
-  problems:
+  retellings:
     first_love: >-
       Герой уверен, что главное слово успеет сказать завтра. Но человеку, который уже открылся, ответ нужен сейчас, и осторожность он слышит как отказ.
     self_acceptance: >-
@@ -743,16 +647,13 @@
   genre: realism
   age: [11, 14]
   length: short
-  heroes: [outsider, protector]
-  situations: [animals_nature, past_era]
-  endings: [stands_ground]
-  topics: []
-  content_notes: [гибель животного, пьянство]
+  main_themes: [injustice_repression]
+  tags: [outsider, protector, animals_nature, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Глухонемой богатырь Герасим вытаскивает из реки щенка, и в чужом московском доме ему теперь есть о ком заботиться. Его привезли из деревни и поставили дворником, не спросив; его любовь, прачку Татьяну, по господской прихоти выдали за пьяницу. Теперь Муму будит его по утрам и ходит за ним по пятам. Но однажды собачка попадается на глаза скучающей барыне и не желает к ней ласкаться. Очень короткая и очень горькая повесть.
-  problems:
+  retellings:
     injustice_repression: >-
       У барыни всего лишь испортилось настроение, а услужливые люди превращают его в чужую беду. И всё же есть предел, за которым самый покорный человек перестаёт подчиняться.
     loneliness: >-
@@ -766,16 +667,13 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [past_era, summer_holidays]
-  endings: [opens_heart, finds_path]
-  topics: []
-  content_notes: [болезнь, смерть]
+  main_themes: [first_love]
+  tags: [dreamer, rebel, past_era, summer_holidays]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     В Елену влюблены весёлый скульптор и добрейший учёный, а она ждёт человека, у которого слова не расходятся с делом. Лето 1853 года, дача под Москвой. Учёный Берсенев на свою беду сам знакомит её с другом — болгарином Инсаровым, бедным молчаливым студентом, который живёт ради освобождения родины. Любовь в его планы не входит, и, почувствовав опасность, он решает уехать не простившись. Значит, действовать придётся Елене.
-  problems:
+  retellings:
     first_love: >-
       Елена не ждёт, пока её выберут, и первой говорит о своём чувстве. Инсаров честно перечисляет, чего ей это будет стоить, и она решает, зная цену.
     vocation: >-
@@ -789,16 +687,13 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [rebel, thinker]
-  situations: [family_home, past_era]
-  endings: [grows_wiser]
-  topics: [science]
-  content_notes: [смерть, дуэль]
+  main_themes: [parents_conflict]
+  tags: [rebel, thinker, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Аркадий привозит в отцовскую усадьбу друга, который не признаёт ни авторитетов, ни стихов, ни любви и с утра режет лягушек. Будущий врач Базаров называет себя нигилистом и за две недели доводит до бешенства дядю-аристократа. Переспорить его трудно: он умён и беспощаден. Но впереди у него знакомство с красивой и спокойной Анной Одинцовой и поездка к собственным старикам, которые три года его ждали и боятся лишний раз обнять.
-  problems:
+  retellings:
     parents_conflict: >-
       Отцы здесь робеют перед сыновьями, читают их книжки и боятся отстать от века. За спорами о взглядах легко не заметить, что старшие просто очень соскучились.
     first_love: >-
@@ -814,16 +709,13 @@
   genre: romance
   age: [14, 17]
   length: short
-  heroes: [dreamer]
-  situations: [summer_holidays, past_era]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [супружеская измена, смерть, сцена насилия]
+  main_themes: [first_love]
+  tags: [dreamer, summer_holidays, past_era]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Шестнадцатилетний Володя должен готовиться в университет, но заглядывает через забор дачи — и об учебниках можно забыть. Соседка, княжна Зинаида, старше его на пять лет и вертит целой свитой поклонников: играет с ними в фанты, дразнит, а его производит в пажи. По одному её слову он прыгает с высокой стены. Потом Зинаида вдруг делается бледной и тихой, и Володя понимает: она полюбила. Ночью он идёт в сад с ножом в кармане — подстеречь соперника.
-  problems:
+  retellings:
     first_love: >-
       Для Зинаиды Володя ещё ребёнок, и с этим ничего не поделать. Но безответное лето не пропало зря: он узнал, как сильно умеет чувствовать, и не озлобился.
     family_secret: >-
@@ -837,15 +729,12 @@
   genre: adventure
   age: [11, 17]
   length: medium
-  heroes: [rebel, adventurer]
-  situations: [journey, on_their_own]
-  endings: [finds_friends, grows_wiser]
-  topics: [addiction]
-  content_notes: [рабство, домашнее насилие, убийства, расистские выражения]
+  main_themes: [guilt_conscience]
+  tags: [rebel, adventurer, journey, on_their_own, addiction]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сбежав от пьяницы-отца, Гек разыгрывает собственную гибель и уплывает вниз по Миссисипи. Плот с ним делит беглый раб Джим, за которого назначена награда. Днём они прячутся, ночью плывут мимо разбитых пароходов и городков, где соседи стреляют друг в друга, а потом на плот напрашиваются два мошенника — Король и Герцог. Гека с детства учили, что помогать беглому — страшный грех, и с каждой милей ему труднее решить, как быть.
-  problems:
+  retellings:
     guilt_conscience: >-
       Всё, чему учили Гека, велит выдать Джима, а память подсовывает, как тот стоял за него ночную вахту. Бывает, что общие правила ошибаются, а жалость к живому человеку права.
     prejudice: >-
@@ -861,15 +750,12 @@
   genre: adventure
   age: [11, 14]
   length: medium
-  heroes: [joker, adventurer]
-  situations: [past_era, summer_holidays]
-  endings: [grows_brave, laughs_it_off]
-  topics: []
-  content_notes: [убийство, телесные наказания, расовые стереотипы]
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, past_era, summer_holidays]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Том Сойер способен продать приятелям право красить за него забор и явиться живым на собственные похороны. В сонном городке на Миссисипи он успевает побыть пиратом, кладоискателем и женихом Бекки Тэтчер. Но однажды ночью на кладбище Том и бродяга Гек Финн становятся свидетелями настоящего убийства. Мальчики клянутся молчать, ведь индеец Джо не прощает никому, — а судить тем временем собираются невиновного.
-  problems:
+  retellings:
     comic_trouble: >-
       Любое наказание Том умеет превратить в игру, за место в которой ещё и платят. Осечка выходит лишь тогда, когда от его блестящей шутки плачет тётя Полли.
     guilt_conscience: >-
@@ -885,15 +771,12 @@
   genre: historical
   age: [11, 14]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [past_era, on_their_own]
-  endings: [grows_wiser, finds_home]
-  topics: []
-  content_notes: [домашнее насилие, казни]
+  main_themes: [injustice_repression]
+  tags: [dreamer, rebel, past_era, on_their_own]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Два мальчика, похожие как близнецы, на минуту меняются одеждой — и стража вышвыривает наследника английского престола за ворота. Оборвыш Том Кенти остаётся во дворце, где его признания принимают за безумие. А принц Эдуард узнаёт, как живётся в его стране без денег и титула: побои, воровская шайка, тюрьма. Ему не верит даже единственный защитник, Майлс Гендон. Между тем старый король умирает, и день коронации всё ближе.
-  problems:
+  retellings:
     injustice_repression: >-
       Из дворца законы казались Эдуарду разумными, пока он не посидел в тюрьме с теми, кого по ним осудили. Судить о чужой жизни можно, лишь увидев её снизу.
     poverty: >-

@@ -6,15 +6,12 @@
   genre: humour
   age: [11, 16]
   length: short
-  heroes: [protector, outsider]
-  situations: [magic_nearby, new_school_moving]
-  endings: [saves_others, makes_peace]
-  topics: []
-  content_notes: [упоминание убийства]
+  main_themes: [comic_trouble]
+  tags: [protector, outsider, new_school_moving, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Триста лет призрак сэра Симона доводил обитателей замка до обморока, пока замок не купили американцы. Кровавое пятно они выводят патентованным средством, для ржавых цепей предлагают смазку, а младшие близнецы запускают в привидение подушкой. Оскорблённый дух пускает в ход лучшие свои роли и терпит провал за провалом. Только пятнадцатилетняя Вирджиния замечает, что старый злодей смертельно устал и ему нужна помощь.
-  problems:
+  retellings:
     comic_trouble: >-
       Ужас работает, только пока зрители согласны ужасаться. Семейство Отис отвечает на замогильный хохот микстурой от желудка, и вековое проклятие превращается в бытовую неурядицу.
     loneliness: >-
@@ -28,15 +25,12 @@
   genre: horror
   age: [15, 17]
   length: medium
-  heroes: [dreamer]
-  situations: [magic_nearby, past_era]
-  endings: [learns_truth]
-  topics: [art_music]
-  content_notes: [убийство, самоубийство, упоминание опиума]
+  main_themes: [temptation]
+  tags: [dreamer, past_era, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Увидев свой портрет, юный красавец загадывает: пусть стареет картина, а он навсегда останется таким, как сейчас. Новый знакомый, блестящий острослов лорд Генри, как раз убедил его, что жить стоит только ради удовольствий. После первой же своей жестокости Дориан замечает у нарисованного рта недобрую складку — и запирает холст в бывшей классной комнате. Идут годы, по Лондону ползут слухи, но никто не верит дурному о человеке с таким лицом.
-  problems:
+  retellings:
     temptation: >-
       Лорд Генри только играет красивыми фразами, а Дориан пробует по ним жить. Возможность всегда безупречно выглядеть отнимает у него последний повод остановиться.
     guilt_conscience: >-
@@ -50,15 +44,12 @@
   genre: fantasy
   age: [11, 16]
   length: medium
-  heroes: [quiet_observer, dreamer]
-  situations: [magic_world, animals_nature]
-  endings: [finds_path, grows_wiser]
-  topics: [myths, teacher]
-  content_notes: [охота]
+  main_themes: [siblings]
+  tags: [quiet_observer, dreamer, animals_nature, magic_world]
   confirmed_by: http://aodb.ru/children/recommend/detail.php?IBLOCK_ID=4&ELEMENT_ID=4681
   annotation: >-
     Приёмышу по прозвищу Варт достаётся необычный учитель: рассеянный волшебник Мерлин, который живёт во времени задом наперёд. Вместо уроков он превращает мальчика то в рыбу из крепостного рва, то в ловчую птицу, то в барсука. Варт счастлив, хотя не понимает, зачем всё это будущему оруженосцу: рыцарем ведь станет Кэй, родной сын хозяина замка. Смешная и мудрая повесть о старой Англии, открывающая цикл о рыцарях Круглого стола.
-  problems:
+  retellings:
     siblings: >-
       Кэю положены доспехи и почёт, Варту — носить за ним копьё, и завидуют при этом оба. Варт всё же просит у Мерлина приключение и для брата, чтобы тот не чувствовал себя обойдённым.
     vocation: >-
@@ -72,15 +63,12 @@
   genre: romance
   age: [11, 16]
   length: medium
-  heroes: [dreamer, joker]
-  situations: [school_life, new_school_moving]
-  endings: [opens_heart, finds_path]
-  topics: [books_writing]
-  content_notes: []
+  main_themes: [orphan_adoption]
+  tags: [dreamer, joker, school_life, new_school_moving, books_writing]
   confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/1658608-dlinnonogij-djadjushka
   annotation: >-
     Таинственный попечитель отправляет приютскую девушку в колледж с одним условием: раз в месяц писать ему письма и не ждать ответа. Джуди видела только его длинную тень на стене, отсюда и прозвище. Вместо почтительных отчётов она шлёт смешные послания с рисунками: о соседках, проваленных экзаменах, книгах, которые все прочли в детстве, и о знакомом по имени Джервис. Она хочет стать писательницей и всё чаще спорит со своим молчаливым благодетелем.
-  problems:
+  retellings:
     orphan_adoption: >-
       Джуди не понимает половины шуток домашних девочек и по вечерам тайком читает их детские книжки. Пропущенное можно наверстать, а приютское прошлое со временем становится её собственной темой.
     first_love: >-
@@ -96,15 +84,12 @@
   genre: romance
   age: [13, 17]
   length: long
-  heroes: [dreamer, adventurer]
-  situations: [new_school_moving, investigation]
-  endings: [learns_truth, finds_home]
-  topics: []
-  content_notes: [смерть матери]
+  main_themes: [family_secret]
+  tags: [dreamer, adventurer, new_school_moving, investigation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Путеводителем по Флоренции Лине служит старый мамин дневник: мама училась здесь, влюбилась и почему-то уехала навсегда. Спросить уже нельзя, её недавно не стало. А возлюбленный в записях не назван по имени. Лина ходит по маминым адресам вместе с новым приятелем Реном, заедает открытия мороженым, а ночевать возвращается на американское военное кладбище. Там служит смотрителем Говард — почти незнакомый человек, про которого ей сказали, что он её отец.
-  problems:
+  retellings:
     family_secret: >-
       Дневник знакомит Лину с мамой, которая была молода и ошибалась. Можно сердиться на неё за долгое молчание, дочитать всё до конца и любить ничуть не меньше.
     grief: >-
@@ -119,15 +104,12 @@
   genre: science_fiction
   age: [11, 14]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [future_science, family_home]
-  endings: [saves_others, grows_wiser]
-  topics: [time_travel, grandparents]
-  content_notes: [смерть отца, жестокость к животному, травля]
+  main_themes: [grief]
+  tags: [thinker, adventurer, family_home, future_science, grandparents]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Машина времени выглядит несолидно: старый ноутбук и жестяной садовый таз. Но для Ала это единственный способ вернуть её изобретателя. Надо всего лишь попасть в 1984 год и предотвратить давнюю аварию, из-за которой его папы много лет спустя не стало. Ал берёт с собой хомяка, знакомится с собственным отцом-школьником и даже успевает с ним подружиться. Только прошлое, если его задеть, меняется совсем не так, как задумано.
-  problems:
+  retellings:
     grief: >-
       Ал готов сломать время, лишь бы ещё раз увидеть папу, и это желание понятно каждому, кто терял. Дедушка знает другой способ путешествовать назад: бережно, в подробностях помнить.
     divorce: >-
@@ -141,15 +123,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [outsider]
-  situations: [magic_nearby, new_school_moving]
-  endings: [finds_friends, lets_go]
-  topics: []
-  content_notes: [гибель матери]
+  main_themes: [loneliness]
+  tags: [outsider, new_school_moving, magic_nearby]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Новенький странно говорит, слишком много знает о старине и хранит книги Диккенса, с которым был знаком лично. Социальные работники не могут добиться от него правды, да и не поверили бы: Альфи перестал расти ещё при викингах. Веками они с мамой и кошкой старались не попадаться людям на глаза, но теперь мамы нет. Вечное детство ему опостылело, а до средства, которое позволит повзрослеть, одному не добраться. Придётся открыться двум соседским ребятам.
-  problems:
+  retellings:
     loneliness: >-
       Все друзья Альфи вырастали и уходили, и он отучился их заводить. Тысяча лет осторожности не дала ему того, что дал один рискованный честный рассказ.
     grief: >-
@@ -163,15 +142,12 @@
   genre: science_fiction
   age: [11, 17]
   length: medium
-  heroes: [thinker, outsider]
-  situations: [future_science]
-  endings: [learns_truth]
-  topics: [science]
-  content_notes: [убийство, упоминание самоубийства]
+  main_themes: [temptation]
+  tags: [thinker, outsider, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В метель в деревенский трактир входит постоялец, у которого голова обмотана бинтами, а глаза скрыты большими очками. Он запирается со своими склянками, не терпит расспросов, а когда у него кончаются деньги, по соседству случается необъяснимая кража. Физик Гриффин сумел стать невидимым и ждал могущества, а оказался голым на зимней улице, где его выдают следы, снег и собаки. Вернуть себе облик он не может и решает, что люди должны его бояться.
-  problems:
+  retellings:
     temptation: >-
       Гриффину кажется: раз его не видят, ему всё позволено. Безнаказанность съедает его быстрее любой болезни, и великое открытие уходит на кражи и угрозы.
     loneliness: >-
@@ -185,15 +161,12 @@
   genre: romance
   age: [13, 17]
   length: medium
-  heroes: [adventurer]
-  situations: [family_home, summer_holidays]
-  endings: [accepts_self, opens_heart]
-  topics: [sport]
-  content_notes: [смерть близкого, алкоголизм взрослого, упоминание самоубийства]
+  main_themes: [self_acceptance]
+  tags: [adventurer, family_home, summer_holidays]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ночью, через забор, Чарли и её сосед Брейден могут говорить о чём угодно, а днём она для него снова свой парень и соперник по игре. Не спится ей из-за снов о погибшей маме. Дома такое обсуждать не с кем: там отец-полицейский и трое старших братьев. Им Чарли не рассказывает и о той девичьей жизни, которая началась у неё с подработки в магазине одежды. Выходит, что разных Чарли уже несколько, и она не уверена, что хоть одну из них можно полюбить.
-  problems:
+  retellings:
     self_acceptance: >-
       Ради симпатичного парня Чарли притворяется, что ничего не смыслит в спорте. А выбирать между бутсами и платьем вовсе не нужно: ей подходит и то и другое.
     first_love: >-
@@ -207,15 +180,12 @@
   genre: romance
   age: [13, 17]
   length: medium
-  heroes: [dreamer, outsider]
-  situations: [school_life]
-  endings: [opens_heart, grows_brave]
-  topics: [art_music]
-  content_notes: []
+  main_themes: [first_love]
+  tags: [dreamer, outsider, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучший собеседник Лили сидит за той же партой в кабинете химии, только на другом уроке, и она понятия не имеет, кто это. Известны ей почерк, музыкальный вкус и обида на отца, который о нём забыл. Сама она доверяет спрятанным под партой письмам то, чего не говорит вслух: как устаёт от своей шумной семьи, как сочиняет песни и боится их показать. Вычислить незнакомца очень хочется. Страшно только, что он может оказаться совсем не тем, кого она себе вообразила.
-  problems:
+  retellings:
     first_love: >-
       В письмах человек виден без причёски, компании и репутации. Лили приходится признать, что о тех, кого встречает каждый день, она знала очень мало.
     self_acceptance: >-
@@ -229,15 +199,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [quiet_observer, outsider]
-  situations: [journey, family_home]
-  endings: [finds_home, makes_peace]
-  topics: []
-  content_notes: [брошенный ребёнок, самоубийство взрослого, травля]
+  main_themes: [orphan_adoption]
+  tags: [quiet_observer, outsider, journey, family_home]
   confirmed_by: library-lists
   annotation: >-
     Четырнадцать лет назад, первого апреля, новорождённую Эйприл нашли в мусорном баке за пиццерией. Сегодня у неё день рождения, она поссорилась из-за подарка с приёмной матерью и вместо школы села в поезд. Эйприл едет по следам своего детства и вспоминает все места, где когда-то жила: семьи, приюты, интернат. Шаг за шагом она собирает собственную жизнь, включая то, что старалась забыть, и подбирается к переулку, с которого всё началось.
-  problems:
+  retellings:
     orphan_adoption: >-
       Эйприл ищет ту, что её оставила, а по дороге вспоминает всех, кто подобрал, укачивал и выручал. Семья может начаться и с человека, который сегодня места себе не находит, пока тебя нет.
     self_acceptance: >-
@@ -251,15 +218,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [protector, dreamer]
-  situations: [on_their_own, family_home]
-  endings: [endures, grows_wiser]
-  topics: []
-  content_notes: [дети без присмотра, травма ребёнка, алкоголь]
+  main_themes: [early_responsibility]
+  tags: [protector, dreamer, on_their_own, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В огромном парке прячутся четверо детей, и старшей из них одиннадцать лет. Брату и двум сестрёнкам Лили старается выдать всё это за игру, а сама думает, чем их кормить и как не попасться на глаза взрослым. Любой невинный вопрос для неё опасен: придётся объяснять, что мама отдыхает за границей, а с ними никого нет. Больше голода и темноты Лили боится, что после этого маму накажут, а их развезут по чужим домам.
-  problems:
+  retellings:
     early_responsibility: >-
       Лили делает для младших всё, что может, и даже больше, но заменить взрослого в одиннадцать лет нельзя. Если ноша оказалась не по силам, вины ребёнка в этом нет, и звать на помощь можно.
     parents_conflict: >-
@@ -273,15 +237,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [quiet_observer, outsider]
-  situations: [family_home, school_life]
-  endings: [finds_home, grows_brave]
-  topics: []
-  content_notes: [домашнее насилие, травля, гибель питомца]
+  main_themes: [parents_conflict]
+  tags: [quiet_observer, outsider, family_home, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мама совершенно не умеет готовить, но берётся печь с дочкой печенье — и с этого пустяка начинается их тихий бунт. В богатом доме обе ходят на цыпочках: никогда не угадаешь, из-за чего отец раскричится сегодня. В школе девочке не легче, ведь её имя означает «красавица», и одноклассницы переделали его в злую кличку. Обе привыкли слышать, что ни на что не годятся. А печенье между тем раз от разу выходит всё лучше.
-  problems:
+  retellings:
     parents_conflict: >-
       Сколько ни старайся, человеку, который ищет повод для крика, не угодишь: причина в нём самом. Маленькая комната, где никого не боишься, бывает лучше роскошного дома.
     bullying: >-
@@ -295,15 +256,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [protector, dreamer]
-  situations: [family_home, school_life]
-  endings: [finds_friends, grows_wiser]
-  topics: []
-  content_notes: [травля, пожар]
+  main_themes: [divorce]
+  tags: [protector, dreamer, family_home, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     От школьной формы Флосс пахнет жареной картошкой, и лучшая подруга морщит нос. Так пахнет папино кафе, где посетителей всё меньше, а долгов всё больше. Флосс могла бы сейчас смотреть на кенгуру: мама звала её с собой в Австралию. Но она рассудила, что папе нужнее, и не жалуется, даже когда под угрозой оказывается крыша над головой. Заодно выясняется, кто дружил с ней самой, а кто — с нарядной девочкой из благополучного дома.
-  problems:
+  retellings:
     divorce: >-
       Остаться с папой не значит разлюбить маму. Флосс скучает по одной, заботится о другом и понемногу убеждается, что её места в обоих сердцах никто не займёт.
     friendship: >-
@@ -319,15 +277,12 @@
   genre: realism
   age: [11, 12]
   length: short
-  heroes: [rebel, dreamer]
-  situations: [on_their_own]
-  endings: [finds_friends, opens_heart]
-  topics: [books_writing]
-  content_notes: [брошенные дети]
+  main_themes: [orphan_adoption]
+  tags: [rebel, dreamer, on_their_own, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Трейси Бикер никогда не плачет — это у неё аллергия, а в детском доме она временно: красавица мама вот-вот за ней приедет. Так, по крайней мере, сказано в книге о себе, которую Трейси пишет с размахом и без лишней скромности. Ещё там есть две приёмные семьи, из которых её вернули, заклятая врагиня и сломанный будильник. Когда в детдом приезжает настоящая писательница, Трейси решает произвести впечатление — всеми доступными средствами.
-  problems:
+  retellings:
     orphan_adoption: >-
       Трейси грубит и сочиняет, потому что ждать маму у окна очень больно. Становиться паинькой ради любви ей не нужно: бывают взрослые, которым интересна именно такая, колючая.
     loneliness: >-
@@ -341,15 +296,12 @@
   genre: realism
   age: [11, 13]
   length: medium
-  heroes: [dreamer, joker]
-  situations: [family_home, school_life]
-  endings: [lets_go, finds_home]
-  topics: []
-  content_notes: [уход отца]
+  main_themes: [divorce]
+  tags: [dreamer, joker, family_home, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Папу Дэн Хоуп может видеть сколько угодно — достаточно включить телевизор. Вот только с экрана не спросишь, почему он за четыре года ни разу не позвонил. Одиннадцатилетний Дэн убеждён, что тут какое-то недоразумение и надо лишь как следует о себе напомнить. В ход идут электронные письма, а потом затеи одна нелепее другой. Дэн так занят этой осадой, что едва замечает перемены в собственном доме, где всё чаще бывает мамин новый друг.
-  problems:
+  retellings:
     divorce: >-
       Если отец не отвечает на письма, это не значит, что сын плохо их написал. Дэн понемногу замечает: по-отцовски ведёт себя тот, кто приходит, помогает и остаётся.
     betrayal: >-
@@ -363,15 +315,12 @@
   genre: dystopia
   age: [13, 17]
   length: medium
-  heroes: [thinker, protector]
-  situations: [hard_times, future_science]
-  endings: [endures, finds_home]
-  topics: [science]
-  content_notes: [гибель людей, самоубийства, эпидемия]
+  main_themes: [survival]
+  tags: [thinker, protector, hard_times, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Весь мир любовался зелёным звездопадом, а наутро ослеп; Билл пропустил зрелище, потому что лежал в больнице с повязкой на глазах. Он выходит в Лондон, где зрячий стал самой ценной добычей. А с плантаций уже выбираются триффиды — ходячие растения с ядовитым жалом, которых люди разводили ради масла. Билл работал с ними и знает, на что они способны. Ему нужно выжить, отыскать потерянную в хаосе Джозеллу и решить, с кем строить жизнь заново.
-  problems:
+  retellings:
     survival: >-
       Консервы в магазинах однажды кончатся, а спасатели могут не прилететь. Будущее достаётся тем, кто перестал ждать, учится хозяйству по книгам и не забывает проверять ограду.
     guilt_conscience: >-
@@ -385,15 +334,12 @@
   genre: dystopia
   age: [13, 17]
   length: medium
-  heroes: [outsider, protector]
-  situations: [future_science, family_home]
-  endings: [finds_friends, endures]
-  topics: []
-  content_notes: [домашнее насилие, пытки, самоубийство]
+  main_themes: [prejudice]
+  tags: [outsider, protector, family_home, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В общине, где растёт Дэвид, неправильные посевы сжигают, а человека с лишним пальцем не считают человеком. После давней катастрофы здесь поклоняются Норме, и самый ярый её страж — отец Дэвида. Мальчик хранит тайну шестипалой подружки Софи и не сразу понимает, что сам в ещё большей опасности: он и несколько других детей умеют разговаривать мыслями. Годами им удаётся таиться, но подрастает сестрёнка Петра, чей дар спрятать невозможно.
-  problems:
+  retellings:
     prejudice: >-
       Дэвид с пелёнок заучил, что отклонение — это зло, а потом подружился с девочкой, у которой на ногах по шесть пальцев. Одного знакомого лица хватает, чтобы усомниться в целом учении.
     parents_conflict: >-
@@ -407,15 +353,12 @@
   genre: science_fiction
   age: [14, 17]
   length: medium
-  heroes: [quiet_observer]
-  situations: [family_home, hard_times]
-  endings: [grows_wiser, lets_go]
-  topics: [ecology]
-  content_notes: [глобальная катастрофа, болезнь, измена родителя, травля, смерть близкого]
+  main_themes: [loneliness]
+  tags: [quiet_observer, family_home, hard_times, ecology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Джулия идёт в школу под звёздами и ложится спать при ярком солнце: Земля вращается всё медленнее, а жить велено по старым часам. Конец света растянулся так надолго, что на его фоне приходится как-то взрослеть. Взрослые запасают консервы и косятся на соседей, живущих по солнцу. А девочка из Калифорнии думает о том, с кем теперь сидеть за обедом, говорить ли маме, что она узнала об отце, и заметит ли её молчаливый мальчик со скейтбордом.
-  problems:
+  retellings:
     loneliness: >-
       Обедать одной бывает страшнее, чем слушать новости о конце света. В этой несоразмерности нет стыда, а Джулия ещё встретит человека, с которым можно молчать вдвоём.
     first_love: >-
@@ -431,15 +374,12 @@
   genre: historical
   age: [12, 16]
   length: medium
-  heroes: [protector]
-  situations: [past_era, school_life]
-  endings: [grows_wiser, stands_ground]
-  topics: []
-  content_notes: [травля, увечье ребёнка, жестокость к животным, гибель персонажей]
+  main_themes: [bullying]
+  tags: [protector, past_era, school_life]
   confirmed_by: https://litmir.club/br/?b=648397&p=1
   annotation: >-
     Дорога в школу ведёт через лощину, и с недавних пор Аннабель там поджидает с палкой новенькая — Бетти. Осень 1943 года, тихие пенсильванские фермы, война где-то далеко. Выходки Бетти становятся всё опаснее, а вину она ловко сваливает на Тоби — молчаливого бродягу, вернувшегося с прошлой войны. Когда Бетти пропадает, подозрение падает на него. Аннабель в его вину не верит и решает спрятать его, хотя для этого придётся научиться лгать.
-  problems:
+  retellings:
     bullying: >-
       Откупиться от Бетти не выходит: уступка её не останавливает. Угрозы нужны ей затем, чтобы Аннабель молчала, поэтому так важно рассказать всё взрослому, которому доверяешь.
     injustice_repression: >-
@@ -455,15 +395,12 @@
   genre: memoir
   age: [16, 17]
   length: long
-  heroes: [protector, adventurer]
-  situations: [family_home, journey]
-  endings: [endures, finds_path]
-  topics: [addiction]
-  content_notes: [алкоголизм родителя, голод, пренебрежение детьми, домогательства]
+  main_themes: [parents_conflict]
+  tags: [protector, adventurer, family_home, journey, addiction]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На Рождество отец подарил Джаннетт планету Венеру, потому что на другие подарки денег не было. Он блестяще объяснял физику, обещал построить дом из стекла и пропивал последнее, а мама предпочитала рисовать, пока четверо детей искали, что поесть. Семья кочевала по пустыням, удирая от долгов, и осела в развалюхе в шахтёрском городке. Известная журналистка вспоминает, как они с братом и сёстрами задумали оттуда выбраться.
-  problems:
+  retellings:
     parents_conflict: >-
       Джаннетт дольше всех верила отцовским обещаниям. Она приходит к тому, что можно сохранить любовь к нему и подаренную Венеру, но собственную жизнь строить отдельно.
     poverty: >-
@@ -479,15 +416,12 @@
   genre: humour
   age: [11, 12]
   length: medium
-  heroes: [adventurer, joker]
-  situations: [family_home]
-  endings: [makes_peace, opens_heart]
-  topics: [grandparents]
-  content_notes: [болезнь и смерть близкого]
+  main_themes: [comic_trouble]
+  tags: [adventurer, joker, family_home, grandparents]
   confirmed_by: https://bookz.ru/authors/uolliams-devid/book-babulia-bandiuga-627785/read.html?page=1
   annotation: >-
     Мальчик, который мечтает стать сантехником, и старушка, пропахшая капустой, собираются ограбить Тауэр. План придумал Бен: кому, как не ему, знать, куда ведут лондонские трубы. Ещё недавно пятничные вечера у бабушки казались ему наказанием, и он упрашивал родителей, помешанных на бальных танцах, забрать его домой. Но потом он заглянул в жестянку из-под печенья, увидел там россыпь украшений и услышал о бабушкиной молодости такое, что пятницы теперь ждёт не дождётся.
-  problems:
+  retellings:
     comic_trouble: >-
       Ехать грабить Тауэр на стариковском электрокресле — затея безнадёжная и прекрасная. В ней Бен выясняет, что скучных бабушек не бывает, бывают нерасспрошенные.
     parents_conflict: >-
@@ -501,15 +435,12 @@
   genre: humour
   age: [11, 12]
   length: medium
-  heroes: [outsider, joker]
-  situations: [new_school_moving, school_life]
-  endings: [finds_friends, grows_wiser]
-  topics: []
-  content_notes: [травля]
+  main_themes: [temptation]
+  tags: [outsider, joker, new_school_moving, school_life]
   confirmed_by: https://issuu.com./clever-media-group/docs/mlrd_krat
   annotation: >-
     На школьном кроссе Джо плетётся в самом хвосте, и это большая удача: рядом пыхтит Боб, с которым можно подружиться. Боб понятия не имеет, что отец новенького нажил миллиарды на туалетной бумаге и дарит сыну на день рождения чеки. Ради этого Джо и попросился в обычную школу: хочется хоть кому-то нравиться бесплатно. Но приятеля изводят хулиганы, а Джо усвоил дома только один способ улаживать неприятности — заплатить.
-  problems:
+  retellings:
     temptation: >-
       Когда любую неприятность можно оплатить, разучиваешься извиняться и замечать других. Купленное внимание исчезает у Джо вместе с купюрами.
     friendship: >-
@@ -525,15 +456,12 @@
   genre: memoir
   age: [12, 17]
   length: long
-  heroes: [adventurer, dreamer]
-  situations: [journey, big_passion]
-  endings: [finds_path, endures]
-  topics: [sea, sport]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [adventurer, dreamer, journey, big_passion, sea]
   confirmed_by: https://readnow.me/chi/sila-mechty-uotson?p=82
   annotation: >-
     В шестнадцать лет австралийка Джессика Уотсон вышла из Сиднея на маленькой розовой яхте, чтобы в одиночку обогнуть земной шар без единой остановки. Многие считали эту затею безумием, тем более что в пробном плавании она столкнулась с грузовым судном. Впереди — семь месяцев океана, мыс Горн, поломки и волны, которые кладут яхту мачтой в воду. Джессика рассказывает об этом сама, весело и без позы, вставляя страницы своего бортового блога.
-  problems:
+  retellings:
     vocation: >-
       Джессика росла тихой и боязливой девочкой. Мечту сделали выполнимой годы скучной подготовки: морские мили, списки, курсы и люди, которых она не стеснялась просить о помощи.
     fear_courage: >-
@@ -546,15 +474,12 @@
   genre: horror
   age: [12, 15]
   length: short
-  heroes: [quiet_observer]
-  situations: [summer_holidays, magic_nearby]
-  endings: [learns_truth]
-  topics: [sport, sea]
-  content_notes: [страшные сцены]
+  main_themes: [unsolved_mystery]
+  tags: [quiet_observer, summer_holidays, magic_nearby, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Читать чужие дневники нехорошо, но хозяйка этого исчезла из лагеря, и спросить разрешения не у кого. Всем объяснили, что Маринка уехала домой. Томка и рада бы поверить, да только тетрадь она подобрала в кустах. Юные пловцы продолжают тренироваться, море на месте, распорядок прежний, а ей с каждой страницей всё неуютнее в этой безлюдной бухте. Название у места волчье, и Томка уже не уверена, что дали его просто так.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Удобное объяснение устроило весь лагерь, кроме Томки. Одной брошенной тетради достаточно, чтобы не верить на слово и продолжать искать человека.
     fear_courage: >-
@@ -568,15 +493,12 @@
   genre: horror
   age: [11, 14]
   length: short
-  heroes: [thinker, adventurer]
-  situations: [investigation, magic_nearby]
-  endings: [learns_truth, grows_brave]
-  topics: [myths]
-  content_notes: [страшные сцены, гибель людей, алкоголь]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, magic_nearby]
   confirmed_by: http://vseskazki.su/eduard-uspenskij/krasnaya-ruka-chernaya-prostynya-zelenye-paltsy.html?start=2
   annotation: >-
     Начинающий сыщик Виктор Рахманин обнаруживает, что страшилки, которые дети рассказывают после отбоя, подозрительно похожи на свидетельские показания. Он расспрашивает ребят и узнаёт всё новые подробности про Красную Руку, Зелёные Глаза и пластинку, которую нельзя включать. Серьёзные люди в такое не верят. А потом на стене его собственной комнаты проступает красное пятно и звонит телефон.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Рахманин принимает всерьёз свидетелей, над которыми принято посмеиваться. Если одну небылицу повторяют совсем разные люди, её стоит проверить.
     fear_courage: >-
@@ -590,15 +512,12 @@
   genre: humour
   age: [15, 17]
   length: long
-  heroes: [joker, adventurer]
-  situations: [journey, magic_world]
-  endings: [saves_others, finds_friends]
-  topics: [myths]
-  content_notes: [грубоватый юмор, алкоголь]
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, journey, magic_world]
   confirmed_by: https://readbook.diary.ru/p15585626.htm
   annotation: >-
     Рыжий богатырь Жихарь горазд поесть, приврать и подраться, а поручают ему ни много ни мало разомкнуть кольцо времени. В попутчики достаются учтивый принц, которого он тут же переименовывает в Яр-Тура, монах Лю Седьмой и петух Будимир. Дорога ведёт через все сказки и мифы разом, а придорожному идолу Проппу полагается жертвовать занятную историю. Шутка или перевёрнутая цитата спрятана почти в каждой строке, и чем больше ты читал, тем смешнее.
-  problems:
+  retellings:
     comic_trouble: >-
       Жихарь влипает во все неприятности, какие припасла мировая словесность. Там, где не берёт сила, его вывозят нахальство и вовремя рассказанная байка.
     friendship: >-

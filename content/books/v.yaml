@@ -6,15 +6,12 @@
   genre: humour
   age: [14, 17]
   length: short
-  heroes: [joker]
-  situations: [family_home]
-  endings: [finds_home, opens_heart]
-  topics: []
-  content_notes: [алкоголь]
+  main_themes: [guilt_conscience]
+  tags: [joker, family_home]
   confirmed_by: http://casa-project.ru/knigi/kniga-starshij-syn.html
   annotation: >-
     Опоздав на последнюю электричку, студент Бусыгин ищет, где согреться, и с подачи случайного приятеля выдаёт себя за внебрачного сына незнакомого человека. Расчёт простой: переночевать и удрать. Но немолодой музыкант Сарафанов верит сразу и радуется так, что сбежать невозможно, ведь его собственные дети как раз собрались разъехаться. Вдобавок самозванец влюбляется в «сестру». Комедия на одни сутки, в которой всё всерьёз.
-  problems:
+  retellings:
     guilt_conscience: >-
       Обмануть недоверчивого — игра, а обмануть того, кто тебе рад, невыносимо. Чужое доверие делает Бусыгина лучше, чем он собирался быть.
     parents_conflict: >-
@@ -28,15 +25,12 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [outsider, dreamer]
-  situations: [big_passion, summer_holidays]
-  endings: [grows_brave, finds_friends]
-  topics: [sport, grandparents]
-  content_notes: [пьянство взрослых, болезнь близкого]
+  main_themes: [fear_courage]
+  tags: [outsider, dreamer, big_passion, summer_holidays, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Посреди океана никто не ждёт, пока ты договоришь фразу, — для заикающегося Якоба это серьёзный довод в пользу одиночной кругосветки. Пока же ему тринадцать, и не слушается его даже маленькая учебная лодка. Парусная секция мало похожа на школу великих мореплавателей: порядка здесь немного, а у ребят хватает бед на берегу. Якоб описывает всё это с мрачноватым юмором и сам не замечает, как у будущего одиночки заводится команда.
-  problems:
+  retellings:
     fear_courage: >-
       Мечтать об океане безопаснее, чем сесть в маленькую лодку у всех на виду. Якоб боится, позорится и приходит снова — так и набирается морской стаж.
     self_acceptance: >-
@@ -49,15 +43,12 @@
   genre: realism
   age: [12, 16]
   length: short
-  heroes: [protector]
-  situations: [family_home]
-  endings: [endures, makes_peace]
-  topics: []
-  content_notes: [онкологическое заболевание ребёнка, смерть]
+  main_themes: [illness_disability]
+  tags: [protector, family_home]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Когда один ребёнок в семье заболевает раком, другому достаётся странная роль: быть здоровым и не мешать. Машка в больнице, родители живут от анализа до анализа, а её старшая сестра обнаруживает, что отдала бы что угодно за обычную домашнюю перепалку. Геройствовать никто из них не умеет. Они путаются, устают, шутят невпопад и всё-таки делают то, что нужно сегодня. Автор повести — врач, которая сама лечит таких детей.
-  problems:
+  retellings:
     illness_disability: >-
       Страшный диагноз оказывается началом долгой работы, в которой есть дело для каждого. Машку лечат врачи, а семья учится верить буднично, день за днём.
     siblings: >-
@@ -71,15 +62,12 @@
   genre: historical
   age: [13, 17]
   length: short
-  heroes: [protector]
-  situations: [hard_times]
-  endings: [stands_ground, endures]
-  topics: []
-  content_notes: [война, гибель героев]
+  main_themes: [war]
+  tags: [protector, hard_times]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Старшина Васков и пять девушек-зенитчиц уходят в лес перехватить двух немецких диверсантов. Диверсантов оказывается шестнадцать. Идёт 1942 год, вокруг карельские озёра и болота, подмоги нет, а пропустить врага к железной дороге нельзя. У Риты, Жени, Лизы, Сони и Гали за плечами своя короткая жизнь, и угрюмый старшина впервые понимает, как дороги ему эти неуставные бойцы.
-  problems:
+  retellings:
     war: >-
       В сводках такой бой не займёт и строчки. А здесь у каждой есть имя, своё прошлое и свои надежды на завтра — и только так можно понять настоящую цену войны.
     fear_courage: >-
@@ -93,15 +81,12 @@
   genre: historical
   age: [14, 17]
   length: medium
-  heroes: [protector]
-  situations: [hard_times]
-  endings: [stands_ground, endures]
-  topics: []
-  content_notes: [война, жестокость, гибель героев, самоубийство, близость героев]
+  main_themes: [war]
+  tags: [protector, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лейтенант Коля Плужников прибывает в Брестскую крепость поздним вечером 21 июня 1941 года, и его даже не успевают внести в списки. Ему девятнадцать, он гордится новой формой и не знает здесь ни одного закоулка. Через несколько часов начнётся война. Фронт уйдёт далеко на восток, а в подвалах останутся жажда, темнота, хромая девушка Мирра и человек, которому никто не приказывал держаться.
-  problems:
+  retellings:
     war: >-
       Плужников мог бы уйти: он нигде не числится. Но пока хотя бы один человек не признал себя побеждённым, крепость остаётся крепостью.
     fear_courage: >-
@@ -117,15 +102,12 @@
   genre: historical
   age: [14, 17]
   length: medium
-  heroes: [rebel, protector]
-  situations: [school_life, hard_times]
-  endings: [stands_ground, grows_wiser]
-  topics: [teacher]
-  content_notes: [репрессии, самоубийство, насилие в семье]
+  main_themes: [injustice_repression]
+  tags: [rebel, protector, school_life, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Осенью 1940 года у девятиклассницы Вики Люберецкой арестовывают отца, и в школе ждут, что она от него отречётся. Ещё вчера девятый «Б» праздновал дни рождения, влюблялся и слушал полузапретного Есенина. Искра Полякова, самая убеждённая комсомолка класса, привыкла не сомневаться ни в чём. Теперь ей нужно выбрать между тем, чему учила мать, и подругой, которой она верит.
-  problems:
+  retellings:
     injustice_repression: >-
       Когда человека объявляют врагом без доказательств, простые поступки становятся подвигом: прийти к Вике домой, говорить с ней по-прежнему, не отвернуться.
     peer_pressure: >-
@@ -141,15 +123,12 @@
   genre: detective
   age: [14, 17]
   length: long
-  heroes: [protector, thinker]
-  situations: [investigation, past_era]
-  endings: [learns_truth, stands_ground]
-  topics: []
-  content_notes: [убийства, гибель близких, алкоголь]
+  main_themes: [guilt_conscience]
+  tags: [protector, thinker, investigation, past_era]
   confirmed_by: https://beta.livelib.ru/review/4637156-era-miloserdiya-arkadij-vajner-georgij-vajner
   annotation: >-
     Москва 1945 года боится банды «Чёрная кошка», и вчерашний фронтовой разведчик Володя Шарапов приходит в уголовный розыск её ловить. Его начальник Глеб Жеглов блестящ, бесстрашен и уверен, что с преступниками годятся любые средства. По делу об убийстве уже арестован врач Груздев, улики убедительны. Но Шарапов сомневается, и ему предстоит пойти и против банды, и против своего кумира.
-  problems:
+  retellings:
     guilt_conscience: >-
       Жеглов подбрасывает улику вору и считает, что служит правде. Шарапов чувствует: закон, который раз согнули для хорошего дела, потом согнут для любого.
     unsolved_mystery: >-
@@ -163,15 +142,12 @@
   genre: detective
   age: [11, 15]
   length: long
-  heroes: [protector, outsider]
-  situations: [investigation, journey]
-  endings: [saves_others, finds_friends]
-  topics: [sea, art_music]
-  content_notes: [ложное обвинение, тюрьма]
+  main_themes: [injustice_repression]
+  tags: [protector, outsider, investigation, journey, sea]
   confirmed_by: https://papmambook.ru/articles/3664
   annotation: >-
     Салли Джонс — отличный судовой механик, она умеет читать и печатать на машинке, но не говорит, потому что она горилла. В Лиссабоне её лучшего друга, моряка по прозвищу Старшой, сажают за убийство, которого он не совершал. Оставшись одна в городе, где за ней охотится толпа, Салли находит приют у певицы Аны и учится чинить гармони. А потом ниточка от оброненного медальона уводит её через моря, до самого дворца индийского махараджи.
-  problems:
+  retellings:
     injustice_repression: >-
       Приговор вынесен, дело закрыто, а у главной защитницы нет даже голоса. Салли берётся за несправедливость как за сломанный мотор: деталь за деталью, сколько бы времени ни ушло.
     unsolved_mystery: >-
@@ -185,15 +161,12 @@
   genre: memoir
   age: [13, 17]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [hard_times]
-  endings: [endures]
-  topics: [grandparents]
-  content_notes: [репрессии, смерть родителей, тяжёлая болезнь]
+  main_themes: [illness_disability]
+  tags: [quiet_observer, dreamer, hard_times, grandparents]
   confirmed_by: https://ug.ru/maki-bumazhnye-slezy-nastoyashhie-knigi-lechat-dushu
   annotation: >-
     Новенькую вносят в палату на руках, и со всех кроватей к ней поворачиваются головы: как тебя зовут? Так Марианна попадает в санаторий для детей с костным туберкулёзом, где пройдёт немалая часть её детства. Здесь лёжа дружат, читают, поют, всерьёз верят в домовых и подозревают повсюду шпионов. А за стенами палаты осталась история её родителей, которых отняли ссылка и война, и эту историю ей предстоит собирать уже взрослой.
-  problems:
+  retellings:
     illness_disability: >-
       Болезнь уложила Марианну в постель, но детства не отменила. В палате есть подруги, книжки и песни, и у каждой из лежащих девочек своя большая жизнь.
     orphan_adoption: >-
@@ -207,15 +180,12 @@
   genre: science_fiction
   age: [11, 13]
   length: medium
-  heroes: [joker, thinker]
-  situations: [school_life, future_science]
-  endings: [accepts_self, finds_friends]
-  topics: [science]
-  content_notes: []
+  main_themes: [self_acceptance]
+  tags: [joker, thinker, school_life, future_science]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Из гостиничного номера профессора Громова сбегает робот, как две капли воды похожий на школьника Сергея Сыроежкина. Встретившись, двойники быстро договариваются: Электроник ходит на уроки, а Сергей наслаждается свободой. Вскоре Сыроежкин уже знаменитый математик, бегун и фокусник. Вот только настоящему Сыроежкину приходится прятаться, и места в собственной жизни у него остаётся всё меньше.
-  problems:
+  retellings:
     self_acceptance: >-
       Улучшенная копия собирает аплодисменты, а Сергею достаётся одиночество. Быть собой, со всеми промахами, оказывается интереснее, чем числиться гением.
     comic_trouble: >-
@@ -229,15 +199,12 @@
   genre: horror
   age: [13, 16]
   length: medium
-  heroes: [protector, outsider]
-  situations: [magic_nearby, family_home]
-  endings: [saves_others]
-  topics: []
-  content_notes: [страшные сцены, насилие, гибель животных]
+  main_themes: [fear_courage]
+  tags: [protector, outsider, family_home, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Осиротевшую Римму в доме жалеют все, и только один человек уверен, что рядом с ней опасно засыпать. Он и сам здесь не родной: вырос в детском доме, а теперь у него есть Ма, Па, смешливая Ли и огромный пёс Бакс, который до смешного боится пылесоса. О дальней родственнице семья узнала совсем недавно, и с её приездом вокруг становится всё неспокойнее. Доказательств у рассказчика никаких, и защищать своих ему придётся от той, кого все считают безобидной девочкой.
-  problems:
+  retellings:
     fear_courage: >-
       Страшнее всего видеть опасность, в которую больше никто не верит. Герой боится по-настоящему, но за его спиной Ли, и это решает дело.
     orphan_adoption: >-
@@ -251,15 +218,12 @@
   genre: realism
   age: [14, 17]
   length: medium
-  heroes: [rebel, protector]
-  situations: [family_home]
-  endings: [grows_wiser, endures]
-  topics: [addiction]
-  content_notes: [алкоголизм в семье, драки, воровство]
+  main_themes: [first_love]
+  tags: [rebel, protector, family_home, addiction]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Аксён любит Ульяну с детского сада и готов драться с каждым, кто к ней приблизится. Теперь её рядом нет, а он живёт всё на том же глухом железнодорожном разъезде: мать пьёт, старший брат ворует, младший, Тюлька, вечно голоден. Объявившийся дядька затевает мутные дела и учит жизни. Мимо идут поезда, подступает весна. Аксён перебирает прошлое, ищет, где всё сломалось, и упрямо ждёт встречи, после которой всё можно будет исправить.
-  problems:
+  retellings:
     first_love: >-
       Аксён умеет отбить Ульяну у целого света, но кулаками нельзя удержать человека рядом. Даже самой верной любви приходится спрашивать, чего хочет другой.
     poverty: >-
@@ -275,15 +239,12 @@
   genre: realism
   age: [14, 17]
   length: long
-  heroes: [quiet_observer, dreamer]
-  situations: [family_home, animals_nature]
-  endings: [grows_wiser, learns_truth]
-  topics: []
-  content_notes: [нападение на детей, психологическая травма, жестокость к животным]
+  main_themes: [fear_courage]
+  tags: [quiet_observer, dreamer, family_home, animals_nature]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Бойцовая собака появилась неизвестно откуда ровно в ту минуту, когда Гоше и его младшей сестре Альке больше не на кого было надеяться. Так у благополучной семьи Орловых завелась Герда. О том, что именно тогда случилось, брат и сестра говорить не спешат: шутят, отвлекаются, ходят вокруг да около. Но прежняя уютная жизнь уже дала трещину. А взрослые всё тревожнее поглядывают на спасительницу: рядом с такой силой неуютно даже тем, кто ей обязан.
-  problems:
+  retellings:
     fear_courage: >-
       Опасность миновала, а страх остался жить в доме. Алька и Гоша справляются с ним по-разному, и обоим легче, когда рядом дышит кто-то надёжный.
     guilt_conscience: >-
@@ -297,15 +258,12 @@
   genre: historical
   age: [13, 17]
   length: medium
-  heroes: [quiet_observer, adventurer]
-  situations: [hard_times, past_era]
-  endings: [endures]
-  topics: []
-  content_notes: [война, гибель детей, жестокость]
+  main_themes: [war]
+  tags: [quiet_observer, adventurer, hard_times, past_era]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Партизан Саныч уверяет, что он заговорённый: его даже сфотографировать ни у кого не выходит. Городской мальчик Димка, у которого война отняла дом и семью, ходит с ним по лесам и болотам, мёрзнет, мечтает о еде и слушает его бесконечные байки. Боёв здесь немного, зато много дороги, ожидания и разговоров, от которых то смешно, то страшно. Спустя десятилетия правнук спросит, на что была похожа война, и Димка вспомнит ту осень и ту зиму.
-  problems:
+  retellings:
     war: >-
       Саныч и Димка и в партизанах остаются мальчишками: привирают, хотят есть, строят планы. Оттого и видно без громких слов, сколько отнимает у них война.
     grief: >-
@@ -319,15 +277,12 @@
   genre: adventure
   age: [11, 15]
   length: long
-  heroes: [protector, adventurer]
-  situations: [journey, past_era]
-  endings: [endures, saves_others]
-  topics: [sea]
-  content_notes: [работорговля, гибель людей, расовые стереотипы]
+  main_themes: [early_responsibility]
+  tags: [protector, adventurer, journey, past_era, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Капитан и все матросы гибнут на охоте за китом, и единственным моряком на борту остаётся пятнадцатилетний Дик Сэнд. Посреди Тихого океана он принимает командование «Пилигримом», на котором плывут женщина с маленьким сыном, чудак-энтомолог и пятеро спасённых с разбитого судна. Дик держит курс на Америку и не знает, что кок Негоро уже побывал у компаса. На берегу, куда их наконец выбрасывает, встречаются совсем не те звери, каким положено там водиться.
-  problems:
+  retellings:
     early_responsibility: >-
       Дик знает, как многого не умеет, и всё же встаёт к штурвалу, потому что больше некому. Он ошибается, но не бросает людей и не стесняется опереться на их руки.
     survival: >-
@@ -341,15 +296,12 @@
   genre: adventure
   age: [11, 16]
   length: long
-  heroes: [thinker, protector]
-  situations: [animals_nature, journey]
-  endings: [endures, learns_truth]
-  topics: [sea, science]
-  content_notes: [гибель людей, охота]
+  main_themes: [survival]
+  tags: [thinker, protector, animals_nature, journey, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ураган выбрасывает на необитаемый остров пятерых беглецов с воздушного шара, и на всех у них одна спичка и одно пшеничное зерно. Зато среди них инженер Сайрес Смит, способный добыть огонь стёклами от часов. Вместе с юным Гербертом и остальными он обжигает кирпич, плавит железо и устраивает дом в гранитной скале. Вот только на острове творятся необъяснимые вещи: в добыче находят дробинку, а в безвыходную минуту неизвестно откуда приходит помощь.
-  problems:
+  retellings:
     survival: >-
       Они с первых дней отказываются считать себя потерпевшими крушение и зовутся колонистами. Знания и десять дружных рук заменяют целый трюм припасов.
     unsolved_mystery: >-
@@ -363,15 +315,12 @@
   genre: dystopia
   age: [13, 16]
   length: long
-  heroes: [adventurer, rebel]
-  situations: [future_science, journey]
-  endings: [grows_wiser, learns_truth]
-  topics: [ecology]
-  content_notes: [принудительные операции, алкоголь, гибель человека]
+  main_themes: [self_acceptance]
+  tags: [adventurer, rebel, journey, future_science, ecology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Тэлли пробирается через дикие земли на летающей доске, и на шее у неё маячок: стоит его включить, и убежище беглецов будет раскрыто. Среди них её подруга Шэй. Плата за предательство — операция, которую в их мире делают всем шестнадцатилетним и без которой обычное лицо считается уродством. Тэлли мечтала о ней всю жизнь. Но у людей, отказавшихся от красоты, ей неожиданно хорошо, и она день за днём откладывает решение.
-  problems:
+  retellings:
     self_acceptance: >-
       Тэлли с детства учили видеть в зеркале список дефектов. Среди обычных лиц глаз понемногу отвыкает, и возникает вопрос, кому было выгодно её недовольство собой.
     guilt_conscience: >-
@@ -387,15 +336,12 @@
   genre: memoir
   age: [12, 16]
   length: medium
-  heroes: [quiet_observer, outsider]
-  situations: [school_life]
-  endings: [grows_brave, finds_friends]
-  topics: [books_writing]
-  content_notes: [насмешки, смерть от болезни]
+  main_themes: [loneliness]
+  tags: [quiet_observer, outsider, school_life, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Подойти в школьной столовой к чужой компании, сесть и заговорить, а назавтра выбрать следующий стол — такое задание даёт себе застенчивая Майя. К этому времени одноклассники уже видели её в жемчуге и старомодных нарядах. Они не знают, что идёт опыт: весь восьмой класс Майя проверяет на себе советы из книжки для девушек пятидесятых годов. Школа у неё техасская, у самой мексиканской границы, и нравы там совсем не кружевные. Дневник настоящий, провалы в нём тоже.
-  problems:
+  retellings:
     loneliness: >-
       Пересаживаясь в столовой от компании к компании, Майя делает открытие: робеет не она одна. Обычное приветствие срабатывает лучше всех причёсок из пособия.
     self_acceptance: >-
@@ -409,15 +355,12 @@
   genre: science_fiction
   age: [14, 17]
   length: long
-  heroes: [thinker, joker]
-  situations: [future_science, on_their_own]
-  endings: [endures]
-  topics: [space, science]
-  content_notes: [грубая лексика]
+  main_themes: [survival]
+  tags: [thinker, joker, on_their_own, future_science]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Экипаж улетел с Марса, посчитав Марка Уотни погибшим, а он очнулся. Связи нет, следующая экспедиция прибудет через четыре года, еды хватит от силы на один. К счастью, Марк — ботаник и инженер, у него есть несколько картофелин, изолента и чужая коллекция диско. Он добывает воду из ракетного топлива, ведёт уморительный дневник и чинит всё, что ломается, хотя планета изобретает новые поломки быстрее.
-  problems:
+  retellings:
     survival: >-
       Беда целиком слишком велика, поэтому Марк делит её на задачи: сегодня воздух, завтра вода. Отругаться, пошутить, посчитать — и прожит ещё один день.
     loneliness: >-
@@ -431,15 +374,12 @@
   genre: science_fiction
   age: [14, 17]
   length: long
-  heroes: [thinker, joker]
-  situations: [future_science, journey]
-  endings: [finds_friends, saves_others]
-  topics: [space, science]
-  content_notes: [гибель экипажа, разговоры о добровольной смерти]
+  main_themes: [friendship]
+  tags: [thinker, joker, journey, future_science]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Солнце тускнеет, и разбираться с этим за много световых лет от дома приходится школьному учителю. Райланд Грейс — единственный, кто пережил перелёт, причём даже то, что он не на Земле, ему пришлось выяснять с рулеткой и секундомером. Цель экспедиции — звезда, которая почему-то не заболела, как её соседки. Ответ можно отправить людям, а вот топлива на обратный путь нет. Вскоре оказывается, что та же беда привела сюда кое-кого ещё.
-  problems:
+  retellings:
     friendship: >-
       Для дружбы не обязательны общий язык и даже общий воздух. Хватает общей беды, терпеливо составленного словаря и готовности посторожить чужой сон.
     fear_courage: >-
@@ -455,15 +395,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [adventurer, quiet_observer]
-  situations: [summer_holidays]
-  endings: [grows_wiser, finds_friends]
-  topics: []
-  content_notes: [детская жестокость, болезнь]
+  main_themes: [guilt_conscience]
+  tags: [adventurer, quiet_observer, summer_holidays]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     На даче за день можно прожить целую жизнь, и взрослые об этом даже не узнают. Пашка, Симка, Полинка и их приятели сами решают, куда сегодня лезть, чего бояться и кого принимать в игру. Свобода эта с острыми краями: когда всем весело, легко проглядеть, что кому-то рядом больно, — например, Ринке, которая плохо слышит. В книге несколько летних историй, и дети в них то и дело натыкаются на чувства, которые пока велики им, как чужие резиновые сапоги.
-  problems:
+  retellings:
     guilt_conscience: >-
       Обидеть можно на бегу, за компанию, вовсе того не желая. Горячий стыд, который настигает дачную стаю потом, означает, что чужая боль наконец стала заметна.
     illness_disability: >-
@@ -477,15 +414,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [adventurer, thinker]
-  situations: [investigation]
-  endings: [learns_truth, finds_friends]
-  topics: [grandparents]
-  content_notes: []
+  main_themes: [unsolved_mystery]
+  tags: [adventurer, thinker, investigation, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Соседка боится входить в собственную квартиру: там, кажется, завелось привидение. Московские школьницы Ася и Матильда в духов не верят и начинают своё расследование. Асин дедушка, знаменитый оперный певец, очень кстати возвращается с гастролей, а знакомые мальчики, Митя и Костя, превращают дуэт в квартет. На дворе девяностые, взрослым лучше знать поменьше, а дело выходит серьёзнее, чем казалось.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Пока взрослые ахают или отмахиваются, Ася с Мотькой смотрят, слушают и сопоставляют. Любопытство вчетвером — уже почти сыскная служба.
 
@@ -497,15 +431,12 @@
   genre: historical
   age: [15, 17]
   length: medium
-  heroes: [protector]
-  situations: [hard_times, animals_nature]
-  endings: []
-  topics: []
-  content_notes: [лагеря, жестокость, гибель животных]
+  main_themes: [injustice_repression]
+  tags: [protector, hard_times, animals_nature]
   confirmed_by: https://beta.livelib.ru/work/1001894199/reviews-vernyj-ruslan-georgij-vladimov
   annotation: >-
     Однажды утром караульный пёс Руслан видит, что ворота лагеря открыты, а бараки пусты, и решает: все сбежали. Ему не объяснить, что заключённых отпустили и Служба кончилась. Другие собаки пристраиваются по дворам, а он не берёт еды из чужих рук и каждый день ходит на станцию ждать новый этап. Умный, честный и храбрый зверь хранит верность тому единственному, чему его научили люди.
-  problems:
+  retellings:
     injustice_repression: >-
       Несвобода калечит и тех, кто её охраняет. Лучшие качества Руслана поставили на службу злу, и он искренне принимает колючую проволоку за порядок.
     betrayal: >-
@@ -519,15 +450,12 @@
   genre: adventure
   age: [11, 15]
   length: medium
-  heroes: [thinker]
-  situations: [on_their_own, animals_nature]
-  endings: [endures, grows_brave]
-  topics: [sea]
-  content_notes: []
+  main_themes: [survival]
+  tags: [thinker, on_their_own, animals_nature, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Читать про робинзонов весело, пока сам не сидишь на мокрых камнях без огня, еды и крыши. Саша Бараш жил с отцом при океанологической станции на Дальнем Востоке, а теперь он единственный житель островка, о котором ничего не знает: хватило одной волны, чтобы оказаться за бортом. Спросить совета не у кого, и каждую простую вещь в четырнадцать лет приходится изобретать заново. В предисловии автор пишет, что услышал эту историю от самого героя.
-  problems:
+  retellings:
     survival: >-
       На острове в дело идёт каждая мелочь из карманов и каждое случайное знание. Саша держится, потому что после любой неудачи пробует ещё раз, немного иначе.
     loneliness: >-
@@ -540,15 +468,12 @@
   genre: memoir
   age: [11, 15]
   length: medium
-  heroes: [quiet_observer, thinker]
-  situations: [past_era, school_life]
-  endings: [finds_path, grows_wiser]
-  topics: [teacher]
-  content_notes: [смерть близких, жестокое обращение с детьми]
+  main_themes: [injustice_repression]
+  tags: [quiet_observer, thinker, past_era, school_life]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Холера уносит у маленькой Лизы отца, и разорённая семья перебирается в глухое имение, где матери становится не до детей. Девочку согревает одна няня, а вокруг идёт обычная жизнь крепостной деревни, от которой порой берёт оторопь. Потом будет Смольный институт — совсем не такой, как в повестях для барышень: холодные спальни, голод, окрики классных дам. Но однажды туда приходит новый инспектор, Ушинский, и спрашивает воспитанниц, что они читали.
-  problems:
+  retellings:
     injustice_repression: >-
       В Смольном девочек приучают молчать и приседать, и они считают, что иначе не бывает. Довольно одного учителя, который ждёт от них мыслей, чтобы этот порядок зашатался.
     parents_conflict: >-
@@ -562,15 +487,12 @@
   genre: detective
   age: [11, 15]
   length: medium
-  heroes: [thinker, protector]
-  situations: [investigation, school_life]
-  endings: [learns_truth, stands_ground]
-  topics: [teacher, books_writing]
-  content_notes: [рассказы об оккупации]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, protector, investigation, school_life, books_writing]
   confirmed_by: https://knijka.top/kompasgid/raznocvetniy-sneg
   annotation: >-
     Делу о предательстве много десятков лет, приговор давно вынесла молва, а пересматривать его берутся школьники. Стася и её друг Ромка ходят в кружок при библиотеке, где Яков Семёнович приучает их ничего не принимать на веру. Так очередь доходит и до Старцева, чьё имя в городке со времён оккупации поминают недобрым словом. Сомневаться в этом не принято. Ребята всё-таки начинают задавать вопросы, и от их упорства теперь зависит память о человеке.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Снег кажется белым, пока к нему не приглядишься. Так и с делом Старцева: стоит Стасе всмотреться в общеизвестное, и в нём проступают совсем другие цвета.
     injustice_repression: >-
@@ -584,15 +506,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [outsider, rebel]
-  situations: [school_life, animals_nature]
-  endings: [finds_friends, grows_brave]
-  topics: [internet]
-  content_notes: [эпилепсия, вооружённое ограбление]
+  main_themes: [illness_disability]
+  tags: [outsider, rebel, school_life, animals_nature]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/13548-novizna-propisnykh-istin-ili-vospitanie-chuvstv
   annotation: >-
     Среди ночи Свен обнаруживает у себя в комнате незнакомку со спрятанным лицом: она пришла к его собаке. Завязывается разговор. В темноте легко рассказать, каково жить с эпилепсией и каждую минуту ждать приступа, — и услышать в ответ про ограбление, после которого страшно за всю семью. Свен не догадывается, что перед ним Паркер, одноклассница, с которой он успел поссориться. Узнала гостью только Аляска: прежде чем стать собакой-помощницей, она жила у Паркер.
-  problems:
+  retellings:
     illness_disability: >-
       Свен готов прославиться любой выходкой, лишь бы не быть для всех мальчиком с приступами. Легче становится, когда выясняется, что уязвимое место есть у каждого в классе.
     fear_courage: >-
@@ -608,15 +527,12 @@
   genre: realism
   age: [11, 14]
   length: medium
-  heroes: [rebel]
-  situations: [family_home]
-  endings: [makes_peace, lets_go]
-  topics: []
-  content_notes: [развод родителей, травма]
+  main_themes: [divorce]
+  tags: [rebel, family_home]
   confirmed_by: https://samokatbook.ru/obzory-i-recenzii/gips-anny-voltts-retsenziya-angeliny-babishovoy
   annotation: >-
     Сломанную руку кладут в гипс, и она срастается, — так почему бы не проделать то же самое с обручальными кольцами родителей? Двенадцатилетней Фитц этот план кажется не глупее, чем придуманная взрослыми жизнь на два дома. Всё нужное под рукой: младшую сестру привезли в больницу, за окнами снег, и семья застряла тут надолго. В коридорах находится и компания — Адам и Примула. Добыть гипс окажется гораздо проще, чем перестать злиться на маму.
-  problems:
+  retellings:
     divorce: >-
       Фитц имеет полное право злиться, но срастить родителей не поможет никакой гипс. Зато за этот длинный день она убеждается, что любовь к ней и сестре вовсе не ломалась.
     first_love: >-
@@ -629,15 +545,12 @@
   genre: fantasy
   age: [11, 15]
   length: medium
-  heroes: [adventurer, rebel]
-  situations: [magic_nearby]
-  endings: [stands_ground, accepts_self]
-  topics: [myths]
-  content_notes: [похищение, покушение на убийство, страшные сцены]
+  main_themes: [temptation]
+  tags: [adventurer, rebel, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двенадцатилетняя Ирка Хортица узнаёт, что она ведьма, от людей, которые её похитили. Ей обещают школу колдовства и защиту от опасных соперниц, и поверить в это очень хочется. Только у новых покровителей свои виды на её силу. Разбираться, кто кого использует, Ирке помогают друзья, Танька и Богдан. Действие идёт в современном городе на Днепре, а заговоры и нечисть пришли прямиком из украинских поверий. С этой книги начинается большой цикл.
-  problems:
+  retellings:
     temptation: >-
       Приятно услышать, что ты особенная и тебе позволено больше других. Ирке хватает ума спросить, зачем ей это говорят и что попросят взамен.
     betrayal: >-
@@ -651,15 +564,12 @@
   genre: realism
   age: [11, 13]
   length: short
-  heroes: [protector]
-  situations: [family_home, school_life]
-  endings: [finds_friends, grows_wiser]
-  topics: []
-  content_notes: [национальная рознь]
+  main_themes: [divorce]
+  tags: [protector, family_home, school_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Обычно это мама приходит выручать сына, а Володе приходится идти за мамой в милицию. Она детский врач и совершенно не умеет молчать, когда видит несправедливость. Присматривать за такой мамой непросто, и Володя подумывает, что хороший муж ей бы не помешал. Сам он, похоже, пошёл в неё: в школе и на улице тоже хватает людей, которых обижают ни за что. Обещание, вынесенное в заглавие, здесь приходится выполнять своими руками.
-  problems:
+  retellings:
     divorce: >-
       Володе хочется самому устроить мамино счастье. За взрослых такое не решишь, но семья из двух человек, которые берегут друг друга, уже настоящая.
     prejudice: >-
@@ -673,15 +583,12 @@
   genre: humour
   age: [11, 15]
   length: short
-  heroes: [dreamer, joker]
-  situations: [animals_nature, big_passion]
-  endings: [finds_path]
-  topics: [ecology]
-  content_notes: []
+  main_themes: [vocation]
+  tags: [dreamer, joker, animals_nature, big_passion, ecology]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Со стороны служебного входа зоопарк выглядит иначе: фламинго пыльные, хозяйство разваливается, а главный инструмент натуралиста — метла. Подростка, выросшего на книгах Даррелла, это не отпугивает. До дальних стран из Ташкента всё равно не добраться, а звери — вот они, и всех пора кормить. Он берётся за любую работу и ведёт наблюдения, причём быстро обнаруживает, что самые редкие и необъяснимые существа здесь ходят по эту сторону решётки и получают зарплату.
-  problems:
+  retellings:
     vocation: >-
       Дорога в дальние экспедиции может начинаться с уборки клеток в родном городе. Если после метлы и вёдер любовь к зверям не прошла, значит, она настоящая.
     comic_trouble: >-
@@ -695,15 +602,12 @@
   genre: humour
   age: [11, 12]
   length: short
-  heroes: [protector, adventurer]
-  situations: [family_home, on_their_own]
-  endings: [laughs_it_off, stands_ground]
-  topics: [grandparents]
-  content_notes: [пьющий сосед]
+  main_themes: [comic_trouble]
+  tags: [protector, adventurer, family_home, on_their_own, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Украсть можно кошелёк, велосипед, в крайнем случае козу — а у Фроси Коровиной уводят целый дом. Старинный, деревянный, родной. И случается это как раз тогда, когда бабушка в больнице, родители-геологи далеко и за старшую в хозяйстве осталась ученица начальной школы. Другая бы заплакала, но в деревне Папаново знают, что характер у Фроси основательный. К тому же на её стороне медведь Герасим, а с таким помощником можно и за домом погнаться.
-  problems:
+  retellings:
     comic_trouble: >-
       Когда в хозяйстве медведь, а родной дом приходится догонять, охать некогда. Фрося принимает любую нелепость всерьёз и по порядку, как прополку.
     early_responsibility: >-
@@ -717,15 +621,12 @@
   genre: historical
   age: [13, 17]
   length: medium
-  heroes: [rebel]
-  situations: [past_era, hard_times]
-  endings: [stands_ground, learns_truth]
-  topics: []
-  content_notes: [казнь, жестокое обращение, инсценировка самоубийства]
+  main_themes: [betrayal]
+  tags: [rebel, past_era, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     За один день студент Артур узнаёт, что его исповедь передали полиции, любимая считает его предателем, а самый близкий человек лгал ему всю жизнь. Юноша исчезает. Тринадцать лет спустя итальянские заговорщики приглашают к себе Овода — хромого, изуродованного шрамом насмешника, чьих памфлетов боятся все. Он возит через горы оружие и с необъяснимой яростью нападает на кардинала Монтанелли. Джемме всё чаще чудится в нём кто-то знакомый.
-  problems:
+  retellings:
     betrayal: >-
       Овод столько лет оттачивает ненависть именно потому, что не перестал любить. Насмешка прикрывает такую рану, но залечить её мог бы только прямой разговор.
     family_secret: >-
@@ -739,15 +640,12 @@
   genre: detective
   age: [11, 14]
   length: medium
-  heroes: [thinker, adventurer]
-  situations: [investigation, past_era]
-  endings: [learns_truth, finds_friends]
-  topics: []
-  content_notes: [сиротство, ложное обвинение]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, investigation, past_era]
   confirmed_by: https://chitatnik.com/tayna-zavodnogo-vorobya-vudfayn
   annotation: >-
     Трудно доказать, что ты не воровка, если ты сирота без гроша и тебя последней видели на месте кражи. Софи лишается работы в шляпном отделе роскошного лондонского универмага, а полиция не спешит искать другого виноватого. Заступаются за неё люди, чьё слово тоже немного весит: начинающая актриса, мальчишка-носильщик и беглец из уличной банды. Вчетвером им предстоит выяснить, кому и зачем понадобился драгоценный заводной воробей.
-  problems:
+  retellings:
     unsolved_mystery: >-
       Софи и её друзьям мало знать, кто взял воробья: надо понять, зачем он нужен. Правильно поставленный вопрос открывает больше дверей, чем связка ключей.
     poverty: >-
@@ -761,15 +659,12 @@
   genre: humour
   age: [13, 17]
   length: medium
-  heroes: [joker]
-  situations: [family_home, past_era]
-  endings: [laughs_it_off, saves_others]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, family_home, past_era]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Тётушка велит Берти Вустеру украсть серебряный сливочник в виде коровы — у судьи, который и без того считает Берти вором. Отказаться нельзя: отлучат от обедов гениального повара. В том же поместье надо помирить с невестой друга, помешанного на тритонах, иначе жениться на ней придётся самому. Прибавьте потерянный блокнот с оскорблениями, каску полицейского и громилу, метящего в диктаторы. Вся надежда на невозмутимого камердинера Дживса.
-  problems:
+  retellings:
     comic_trouble: >-
       Каждый спасительный план Берти рождает две новые катастрофы. Дживс отличается от него одним: сначала спокойно выясняет, чего хочет и чего боится каждый в доме.
     friendship: >-
@@ -783,15 +678,12 @@
   genre: humour
   age: [13, 17]
   length: medium
-  heroes: [joker, adventurer]
-  situations: [family_home, past_era]
-  endings: [laughs_it_off, opens_heart]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, family_home, past_era]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Молодой человек с моноклем даёт объявление: возьмётся за что угодно, хоть за преступление, лишь бы оно не было связано с рыбой. Вскоре Псмит уже гостит в замке Бландинг под именем канадского поэта, стихов которого не понимает. Ему нужно похитить бриллиантовое ожерелье — с самой благородной целью — и понравиться девушке, разбирающей библиотеку. Беда в том, что за ожерельем охотится не он один, а бдительный секретарь хозяина не спит даже ночью.
-  problems:
+  retellings:
     comic_trouble: >-
       Чужое имя, конкуренты-воры и летящие в окно цветочные горшки не сбивают Псмита с любезного тона. Кто не паникует, у того всегда есть лишняя секунда на выдумку.
     first_love: >-
@@ -805,15 +697,12 @@
   genre: realism
   age: [14, 17]
   length: short
-  heroes: [thinker, outsider]
-  situations: [school_life]
-  endings: [grows_wiser]
-  topics: [teacher]
-  content_notes: [психологическая жестокость]
+  main_themes: [loneliness]
+  tags: [thinker, outsider, school_life]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Школьник Валя Тряпишников изобрёл собственное боевое искусство: он изучает человека, находит больное место и бьёт туда шуткой. Втайне он зовёт себя Шутом и ведёт дневник побед в манере восточных мудрецов. Достаётся хамам, одноклассникам, учителям, и каждый удар кажется ему справедливым. Система продумана до мелочей, вот только живые люди в неё помещаются не всегда.
-  problems:
+  retellings:
     loneliness: >-
       Валя построил такую защиту, что его никто не может обидеть. Беда в том, что подойти к нему теперь тоже никто не может.
     temptation: >-

@@ -6,15 +6,12 @@
   genre: historical
   age: [11, 15]
   length: medium
-  heroes: [adventurer, protector]
-  situations: [hard_times, magic_nearby]
-  endings: [learns_truth, grows_brave]
-  topics: []
-  content_notes: [репрессии, арест родителей]
+  main_themes: [injustice_repression]
+  tags: [adventurer, protector, hard_times, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У ленинградских стен прорастают уши, птицы заговаривают по-человечески, а прохожие смотрят сквозь семилетнего Шурку, будто его нет. Ещё недавно это был обычный город 1938 года, и жила в нём обычная семья. Теперь от неё остались Шурка да сестра Таня. Слова «арест» детям никто не сказал — они услышали только про Чёрного Ворона и поняли это буквально. Раз родителей и маленького брата унесла птица, надо её разыскать и объяснить, что вышла ошибка.
-  problems:
+  retellings:
     injustice_repression: >-
       Шурке внушают, что зря никого не забирают и родителей лучше забыть. Его сопротивление в том, чтобы помнить своё имя и верить собственной памяти о маме и папе.
     fear_courage: >-
@@ -28,15 +25,12 @@
   genre: science_fiction
   age: [15, 17]
   length: long
-  heroes: [protector]
-  situations: [on_their_own, hard_times]
-  endings: [saves_others, endures]
-  topics: []
-  content_notes: [гибель родителей, дети-солдаты, жестокие сцены]
+  main_themes: [survival]
+  tags: [protector, on_their_own, hard_times]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В рюкзаке у Кэсси плюшевый мишка, и она намерена вернуть его хозяину, даже если на Земле почти не осталось людей. Младшего брата увезли военные в школьном автобусе, а её не взяли. Пришельцы погубили миллиарды, так и не показав своего лица, поэтому врагом может быть любой встречный, в том числе заботливый парень, который выхаживает её после ранения. Второй рассказчик — новобранец из лагеря, где уцелевших детей учат убивать и объясняют им, кого именно.
-  problems:
+  retellings:
     survival: >-
       Враг добился, чтобы люди шарахались друг от друга. В одиночку Кэсси может протянуть дольше, но человеком остаётся там, где рискует поверить.
     siblings: >-
@@ -50,15 +44,12 @@
   genre: fairy_tale
   age: [11, 14]
   length: short
-  heroes: [quiet_observer, protector]
-  situations: [magic_world, on_their_own]
-  endings: [grows_brave, finds_friends]
-  topics: []
-  content_notes: [тема смерти]
+  main_themes: [loneliness]
+  tags: [quiet_observer, protector, on_their_own, magic_world]
   confirmed_by: https://dzen.ru/list/art/mumi-troll-i-kometa-tuve-iansson-kniga-otzyvy
   annotation: >-
     Муми-тролли спят с ноября по апрель, но один из них проснулся посреди зимы и не смог добудиться даже мамы. Дом стал чужим, море замёрзло, солнце пропало, а долину заняли скрытные существа, которым нет места летом. В купальне живёт невозмутимая Туу-тикки, и утешать она никого не намерена. Муми-троллю придётся самому знакомиться со снегом, темнотой и оголодавшими гостями. В другом переводе книга называется «Зима Муми-тролля».
-  problems:
+  retellings:
     loneliness: >-
       Бывает, что самые близкие рядом, а не слышат, и мир как будто не твой. Муми-тролль злится, тоскует, а потом замечает, что и в зиме кто-то живёт и жжёт костры.
     fear_courage: >-
@@ -71,15 +62,12 @@
   genre: fantasy
   age: [11, 13]
   length: medium
-  heroes: [dreamer]
-  situations: [magic_world, journey]
-  endings: [finds_friends, grows_brave]
-  topics: []
-  content_notes: []
+  main_themes: [fear_courage]
+  tags: [dreamer, journey, magic_world]
   confirmed_by: https://www.legimi.de/e-book-32-avgusta-vos-mir-e-kniga-1-marina-yasinskaya,b4108573.html
   annotation: >-
     Многие мечтают, чтобы первое сентября не наступило, а у Вики это сбылось — и теперь она очень хочет домой. В Восьмирье, куда её занесло, август и не думает кончаться, а с чувствами и воспоминаниями обращаются как с припасами на кухне. Погостить здесь было бы славно, если бы за Викой не охотились констебли. К тому же мир этот разбит на части, и путь назад лежит через Тумарье — мглу, в которую местные жители без крайней нужды не суются.
-  problems:
+  retellings:
     fear_courage: >-
       Дорога домой лежит через туман, которого боится целый мир. Вика не чувствует себя героиней, но рядом с тем, кто знает путь, первый шаг сделать можно.
 
@@ -91,15 +79,12 @@
   genre: fantasy
   age: [13, 17]
   length: long
-  heroes: [dreamer, rebel]
-  situations: [magic_world, big_passion]
-  endings: [finds_path]
-  topics: []
-  content_notes: [дискриминация]
+  main_themes: [vocation]
+  tags: [dreamer, rebel, big_passion, magic_world]
   confirmed_by: https://www.livelib.ru/review/4117564-avionery-serdtse-ljotnogo-kamnya-marina-yasinskaya
   annotation: >-
     Ансель — прекрасный механик, но кто станет слушать юношу: в Арамантиде серьёзные дела доверяют только дамам. Ведь лишь им отзывается лётный камень, без которого ни одна машина не оторвётся от земли. Ника родилась девочкой и не сомневается, что её место в небе, — до такой степени, что ничего другого в жизни не предусмотрела. Столица быстро объяснит обоим, как мало значат их планы. А заодно покажет Империю с той стороны, о которой не говорят на парадах.
-  problems:
+  retellings:
     vocation: >-
       Ника с детства рвётся в небо, и никакие шишки её не отучили. Своё дело узнаётся по тому, что к нему тянет и после неудачи.
     prejudice: >-
@@ -113,15 +98,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [quiet_observer, thinker]
-  situations: [summer_holidays]
-  endings: [finds_friends, grows_wiser]
-  topics: [grandparents]
-  content_notes: [смерть, рассказ о войне, пьянство родителя]
+  main_themes: [grief]
+  tags: [quiet_observer, thinker, summer_holidays, grandparents]
   confirmed_by: https://www.babyblog.ru/community/kids_books/post/3183215
   annotation: >-
     Трое японских шестиклассников хотят понять, что такое смерть, и устраивают слежку за одиноким стариком, который, по слухам, долго не протянет. Старик замечает шпионов за забором и, будто им назло, становится всё бодрее. Вскоре Кияма, Кавабэ и Ямашта уже развешивают у него бельё, полют двор и едят арбуз на веранде. К концу лета они и сами не помнят, зачем пришли, — просто у них появился дед.
-  problems:
+  retellings:
     grief: >-
       Человек, с которым ты чистил груши и сажал цветы, не исчезает целиком. Можно и потом спрашивать себя, что бы он сказал, и почти всегда знать ответ.
     fear_courage: >-
@@ -137,15 +119,12 @@
   genre: romance
   age: [15, 17]
   length: medium
-  heroes: [thinker, dreamer]
-  situations: [journey]
-  endings: [opens_heart, lets_go]
-  topics: [emigration]
-  content_notes: [депортация, расизм, суицидальные мысли]
+  main_themes: [first_love]
+  tags: [thinker, dreamer, journey]
   confirmed_by: https://nedorosl.com/tpost/3gzz4docs1-20-novih-knig-dlya-podrostkov-po-kotorim
   annotation: >-
     Даниэль берётся доказать научно, с помощью списка вопросов, что едва знакомая девушка его полюбит. Вообще-то сына корейских эмигрантов сегодня ждут на собеседовании: родители видят его врачом, а стихи считают блажью. Наташа уважает науку, но опыту мешает обстоятельство, о котором она пока молчит: вечером её семью высылают на Ямайку. Целый день они кружат по Нью-Йорку, а отдельные главы достаются случайным встречным, которые, сами того не зная, вмешиваются в их судьбу.
-  problems:
+  retellings:
     first_love: >-
       Наташа не хочет начинать то, что обречено кончиться к вечеру. Но и один день, прожитый с открытым сердцем, способен повернуть всю жизнь.
     parents_conflict: >-
@@ -161,15 +140,12 @@
   genre: memoir
   age: [14, 17]
   length: long
-  heroes: [rebel, thinker]
-  situations: [hard_times, school_life]
-  endings: [stands_ground, endures]
-  topics: []
-  content_notes: [терроризм, покушение, казни]
+  main_themes: [injustice_repression]
+  tags: [rebel, thinker, hard_times, school_life]
   confirmed_by: https://beta.livelib.ru/work/1005910588/reviews-ya-malala-kristina-lemb?page=2
   annotation: >-
     В пятнадцать лет Малала получила пулю в школьном автобусе — за то, что вслух говорила: девочки должны учиться. Она рассказывает всё по порядку: про родную долину Сват в Пакистане, про отца, открывшего школу почти без денег, про ссоры с подругой и борьбу за первое место в классе. И про то, как в долину пришли боевики, запретили музыку, потом уроки, а взрослые один за другим замолчали. Позже Малала стала самым юным лауреатом Нобелевской премии.
-  problems:
+  retellings:
     injustice_repression: >-
       Вооружённые люди испугались школьницы, которая описывала, что видит. Произволу нужна тишина, поэтому даже один спокойный голос значит так много.
     prejudice: >-

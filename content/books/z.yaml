@@ -6,16 +6,13 @@
   genre: dystopia
   age: [15, 17]
   length: medium
-  heroes: [thinker]
-  situations: [future_science, hard_times]
-  endings: [opens_heart]
-  topics: [science, books_writing]
-  content_notes: [казни и пытки, сексуальные мотивы]
+  main_themes: [peer_pressure]
+  tags: [thinker, hard_times, future_science, books_writing]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     В Едином Государстве стены прозрачны, вместо имён — номера, и все счастливы по расписанию. Математик Д-503 строит космический корабль «Интеграл» и ведёт записи, чтобы прославить этот порядок перед жителями других планет. Но на прогулке с ним заговаривает насмешливая I-330, и он почему-то не идёт на неё доносить. Ему начинают сниться сны. Врач подозревает худшее: у пациента появилась душа. Роман написан раньше знаменитых антиутопий Хаксли и Оруэлла.
-  problems:
+  retellings:
     peer_pressure: >-
       Шагать в ногу с миллионами Д-503 было уютно, и собственное мнение он принимает за болезнь. Между тем именно с этого неудобства начинается отдельный человек.
     injustice_repression: >-
@@ -31,15 +28,12 @@
   genre: romance
   age: [14, 17]
   length: long
-  heroes: [dreamer, quiet_observer]
-  situations: [big_passion, school_life]
-  endings: [accepts_self, opens_heart]
-  topics: [internet, art_music]
-  content_notes: [тревожное расстройство, мысли о самоубийстве, самоубийство взрослого]
+  main_themes: [self_acceptance]
+  tags: [dreamer, quiet_observer, big_passion, school_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Элиза и Уоллис сидят рядом и переписываются на бумаге: говорить вслух обоим трудно. Он признаётся, что перекладывает в прозу любимый комикс «Море чудовищ», и радуется, что нашёл такую же поклонницу. Тут бы ей и сказать, что этот комикс рисует она. Но имени автора не знают толпы читателей, а родители даже не догадываются, во что выросло дочкино увлечение. Элиза откладывает разговор, и чем дороже ей Уоллис, тем больше её молчание похоже на обман.
-  problems:
+  retellings:
     self_acceptance: >-
       Элизе кажется, что без своего комикса она никто. Ей приходится усвоить, с помощью близких и врача, что человек ценен и в те дни, когда ничего не рисует.
     vocation: >-
@@ -55,15 +49,12 @@
   genre: realism
   age: [15, 17]
   length: medium
-  heroes: [protector, quiet_observer]
-  situations: [on_their_own, family_home]
-  endings: [grows_brave, lets_go]
-  topics: [addiction]
-  content_notes: [алкогольная и наркотическая зависимость родителей, пренебрежение детьми]
+  main_themes: [early_responsibility]
+  tags: [protector, quiet_observer, on_their_own, family_home, addiction]
   confirmed_by: library-lists
   annotation: >-
     Джем случалось выпрашивать в школе мелочь на еду, а теперь у неё в руках рюкзак, набитый деньгами. Спрятал его отец, и вряд ли он их заработал. Джем видит в находке выход из квартиры в Сиэтле, где никто из взрослых не помнит, что детей надо кормить. Но уйти без младшей сестры она не может, а Дикси всё ещё верит, что родители одумаются. В бегах сёстры впервые за долгое время остаются вдвоём, и делить им приходится не только деньги.
-  problems:
+  retellings:
     early_responsibility: >-
       Джем привыкла думать, что раз дома не бьют, то и жаловаться не на что. Но голод и заброшенность — достаточная причина просить помощи, и для себя тоже.
     siblings: >-
@@ -79,15 +70,12 @@
   genre: realism
   age: [14, 17]
   length: short
-  heroes: [quiet_observer, rebel]
-  situations: [family_home, on_their_own]
-  endings: [grows_wiser]
-  topics: [art_music]
-  content_notes: [ссоры родителей, рискованное поведение, мелкие кражи]
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, rebel, family_home, on_their_own]
   confirmed_by: https://fictionbook.ru/author/aleksandra_zayiceva/devochke_v_share_vsyo_nipochyom2020_ru/
   annotation: >-
     Когда дома опять ссорятся, можно сделать музыку погромче и представить, что вокруг тебя прозрачная стенка. Шестнадцатилетняя героиня так наловчилась, что почти не выходит из этого шара. Даже от имени она отделалась: в компании, где есть Будда, Каша и Спринга, её знают как Никто. С ними хорошо слушать русский рок и пропадать подальше от взрослых, ни за что не отвечая. Но отсидеться за стеклом от всего на свете не удавалось ещё никому.
-  problems:
+  retellings:
     self_acceptance: >-
       Быть Никем удобно: с невидимки нет спроса и её нельзя ранить. Но стенка, которая не пропускает боль, задерживает и всё остальное, ради чего стоит иметь имя.
     parents_conflict: >-
@@ -101,15 +89,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [outsider, protector]
-  situations: [school_life, new_school_moving]
-  endings: [stands_ground, grows_brave]
-  topics: [grandparents]
-  content_notes: [травля, жестокость сверстников]
+  main_themes: [bullying]
+  tags: [outsider, protector, school_life, new_school_moving, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лена Бессольцева взяла на себя чужую вину, и весь класс объявил ей бойкот. Она новенькая в городке на Оке, нескладная, улыбчивая, да ещё внучка чудака, который ходит в заплатках и тратит деньги на старые картины. Лена уверена: тот, кого она прикрыла, вот-вот признается. Но дни идут, он молчит, а одноклассники заходят всё дальше, считая, что наказывают её по справедливости.
-  problems:
+  retellings:
     bullying: >-
       В травле виноваты те, кто травит, какими бы красивыми словами они ни прикрывались. Лене становится легче дышать, когда она рассказывает всё дедушке.
     betrayal: >-
@@ -125,15 +110,12 @@
   genre: humour
   age: [11, 13]
   length: medium
-  heroes: [joker, protector]
-  situations: [school_life]
-  endings: [grows_wiser, finds_friends]
-  topics: []
-  content_notes: []
+  main_themes: [comic_trouble]
+  tags: [joker, protector, school_life]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Шестиклассника Борю Збандуто, лентяя и выдумщика, назначают вожатым к первоклашкам. Он собирается отделаться от них поскорее, но малыши верят каждому его слову и бегут к нему со всеми бедами. Боря водит их фотографироваться, выручает самыми непедагогичными способами и незаметно тратит деньги, оставленные папой на подарок маме. Выпутываться становится всё сложнее, а бросить их уже невозможно.
-  problems:
+  retellings:
     comic_trouble: >-
       Борины выдумки рушатся одна за другой, а ведь признаться сразу было бы куда проще. Спасает его то, что сочиняет он без злого умысла, а привязывается всерьёз.
     early_responsibility: >-
@@ -147,16 +129,13 @@
   genre: realism
   age: [12, 15]
   length: medium
-  heroes: [protector, rebel]
-  situations: [family_home, past_era]
-  endings: [finds_friends, endures]
-  topics: []
-  content_notes: [тяжёлая болезнь ребёнка, смерть близкого]
+  main_themes: [friendship]
+  tags: [protector, rebel, family_home, past_era]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Генеральской дочери Наде Молоховой устраивают бал в честь шестнадцатилетия, а ей куда лучше в тесной квартирке подруги. У Маши Савиной семья едва сводит концы с концами, зато там никто не притворяется. Дома же мачеха считает Надю букой и нелюдимкой, а отца приходится беречь от правды. Из младших детей к ней всей душой тянется слабенькая Фимочка, которая только ей и поверяет свои мысли. Беда постучится в оба дома, и каждая из подруг узнает, можно ли положиться на другую.
-  problems:
+  retellings:
     friendship: >-
       Надя помогает Маше так, чтобы не задеть её гордость: садится рядом и переписывает за неё бумаги. Разница в достатке не мешает, когда обе умеют и давать, и принимать.
     divorce: >-
@@ -172,16 +151,13 @@
   genre: horror
   age: [11, 15]
   length: short
-  heroes: [dreamer]
-  situations: [magic_nearby, past_era]
-  endings: [opens_heart]
-  topics: [myths]
-  content_notes: [страшные сцены]
+  main_themes: [fear_courage]
+  tags: [dreamer, past_era, magic_nearby]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В полночь Светлана садится перед зеркалом со свечой и двумя приборами на столе — гадать о женихе, от которого целый год нет вестей. Тихо стукает замок, и знакомый голос зовёт её венчаться. Кони мчат по пустой снежной степи, над санями кружит ворон, а жених почему-то бледен и всю дорогу молчит. Впереди в метели светится одинокая избушка. Балладу можно прочесть за десять минут, лучше всего зимним вечером и вслух.
-  problems:
+  retellings:
     fear_courage: >-
       Светлана остаётся одна среди метели, дрожит от ужаса и всё-таки переступает порог избушки. Даже в самую жуткую ночь у неё находится маленький защитник.
     first_love: >-
@@ -195,15 +171,12 @@
   genre: fantasy
   age: [11, 14]
   length: long
-  heroes: [thinker, adventurer]
-  situations: [magic_nearby, school_life]
-  endings: [saves_others, finds_friends]
-  topics: [myths]
-  content_notes: []
+  main_themes: [survival]
+  tags: [thinker, adventurer, school_life, magic_nearby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Застрять в школе — само по себе кошмар, а застрять в ней вместе с домовыми и славянскими богами — уже вопрос жизни и смерти. Несколько гимназистов отрезаны от дома: знакомое здание оказалось на границе двух миров. За объяснениями приходится идти к говорящему коту, а сказки, читанные в детстве, помогают плохо — вблизи их герои куда опаснее. Колдовать ребята не обучены, так что чинить мироздание будут тем, что осталось в голове от уроков.
-  problems:
+  retellings:
     survival: >-
       Против древних богов у гимназистов есть только головы на плечах и обрывки уроков. Этого хватает на многое, если перестать паниковать и сложить вместе то, что знает каждый.
     friendship: >-
@@ -217,15 +190,12 @@
   genre: adventure
   age: [11, 15]
   length: long
-  heroes: [adventurer, rebel]
-  situations: [past_era, journey]
-  endings: [grows_wiser, finds_home]
-  topics: [time_travel]
-  content_notes: [войны и набеги]
+  main_themes: [survival]
+  tags: [adventurer, rebel, past_era, journey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     До дома Мише и Маше рукой подать — если не считать восьми с лишним столетий. Москвы ещё толком нет, кругом лес, а сами они едва знакомы и поладить не успели. К своему времени двое школьников подбираются рывками, из века в век, и на каждой остановке заново ищут еду, ночлег и слова, за которые их не накажут. Город растёт, горит и отстраивается у них на глазах. Труднее всего помалкивать рядом с людьми, чьё будущее уже напечатано в учебнике.
-  problems:
+  retellings:
     survival: >-
       В старой Москве никого не волнует, кто твои родители и какой у тебя телефон. Мишу и Машу выручает умение приглядываться к людям, браться за работу и держаться вдвоём.
     friendship: >-
@@ -239,15 +209,12 @@
   genre: realism
   age: [13, 17]
   length: medium
-  heroes: [dreamer, rebel]
-  situations: [big_passion]
-  endings: [grows_wiser]
-  topics: [sport, art_music, teacher]
-  content_notes: [давление взрослых]
+  main_themes: [rivalry]
+  tags: [dreamer, rebel, big_passion]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Можно каждый день держать человека за руку на тренировке и понятия не иметь, что у него на душе. Полина, Ленка, Фёдор, Лев и Кузнечик занимаются бальными танцами у тренера, с которым никому не бывает легко. Книга присматривается к ним по очереди: тот, кто только что мелькал в чужой истории, выходит на середину зала со своей. И оказывается, что самых строгих оценок ребята ждут вовсе не от судей.
-  problems:
+  retellings:
     rivalry: >-
       Полина выходит на паркет доказывать, что она не хуже старшей сестры. Судьи расставят пары по местам, но на вопрос, чего стоишь ты, их оценки не отвечают.
     first_love: >-
@@ -263,15 +230,12 @@
   genre: fairy_tale
   age: [11, 12]
   length: medium
-  heroes: [protector, dreamer]
-  situations: [magic_nearby, past_era]
-  endings: [finds_path, endures]
-  topics: []
-  content_notes: [война, блокада]
+  main_themes: [vocation]
+  tags: [protector, dreamer, past_era, magic_nearby]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Трудно работать Дедом Морозом в стране, где запретили ёлки. Ещё труднее — в блокадном городе. Сергей Иванович Морозов такой должности не искал: он был инженером, жил с женой Машей в Петербурге и в волшебники попал нечаянно. Но дети ждут подарков при любой власти, и каждую зиму супруги вместе с маленькими помощниками, птёрками и охлями, снова принимаются за дело. Так, от праздника к празднику, они идут через двадцатый век.
-  problems:
+  retellings:
     vocation: >-
       Волшебный дар свалился на инженера Морозова случайно, а вот делом жизни стал по его воле: каждую зиму он заново берётся разбирать, чего на самом деле ждёт каждый ребёнок.
     war: >-
@@ -285,15 +249,12 @@
   genre: humour
   age: [11, 14]
   length: medium
-  heroes: [dreamer, protector]
-  situations: [magic_nearby]
-  endings: [saves_others]
-  topics: [books_writing]
-  content_notes: []
+  main_themes: [great_evil]
+  tags: [dreamer, protector, magic_nearby, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Главный злодей этой повести — книга, которой не существует: Гоголь сжёг её собственными руками. Призрак второго тома «Мёртвых душ» заводится в библиотеке, куда школьница Валя бегает к бабушке, и желает там командовать. Обитателям полок, у каждого из которых свой нрав и своё самомнение, приходится выбирать, подчиниться или бунтовать. На взрослых надежды мало. А защитить библиотеку могут разве что читатели — те самые, которые давно в неё не заглядывали.
-  problems:
+  retellings:
     great_evil: >-
       Книге-призраку привольно там, где читают через силу или не читают вовсе. Валина любовь к книгам кажется пустяком, а между тем именно такого оружия он и боится.
 
@@ -305,15 +266,12 @@
   genre: science_fiction
   age: [11, 14]
   length: medium
-  heroes: [protector, quiet_observer]
-  situations: [school_life, future_science]
-  endings: [finds_friends, stands_ground]
-  topics: [time_travel, internet]
-  content_notes: []
+  main_themes: [peer_pressure]
+  tags: [protector, quiet_observer, school_life, future_science]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Оля из 2018 года просыпается в 1980-м, где нет ни чатов, ни интернета, а пионер Витя — на её месте, среди ребят, которые почти разучились говорить вслух. Родители вроде бы те же, школа тоже, но всё остальное приходится осваивать с нуля. К тому же каждому досталась чужая беда: Олиному классу грозят устные экзамены, а Витиного лучшего друга собираются исключить из пионеров за принесённый в школу бабушкин кулич.
-  problems:
+  retellings:
     peer_pressure: >-
       Оля не выучила, за что здесь положено осуждать, и потому видит простую вещь: человека судят за бабушкино угощение. Полезно иногда взглянуть на свой класс глазами пришельца.
     friendship: >-
@@ -327,15 +285,12 @@
   genre: realism
   age: [11, 15]
   length: medium
-  heroes: [thinker, rebel]
-  situations: [school_life, new_school_moving]
-  endings: [stands_ground, finds_friends]
-  topics: [teacher]
-  content_notes: []
+  main_themes: [peer_pressure]
+  tags: [thinker, rebel, school_life, new_school_moving]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В их школе не было зубрёжки и скучных уроков — только проекты, походы и вопросы, на которые до смерти хочется ответить. А потом её закрыли. Дружную разновозрастную команду Птиц рассаживают по обычным классам, где решать надо по образцу, спорить с учителем нельзя, а слишком умных не любят. Птицы берутся за самый трудный проект в своей жизни: уцелеть на новом месте, не растерять друг друга и вернуть родную школу.
-  problems:
+  retellings:
     peer_pressure: >-
       Когда вокруг принято не высовываться, любопытство выглядит дерзостью. Птицы продолжают задавать вопросы, и выясняется, что думать хотелось не им одним.
     friendship: >-
@@ -349,15 +304,12 @@
   genre: historical
   age: [14, 17]
   length: long
-  heroes: [dreamer, rebel]
-  situations: [hard_times, new_school_moving]
-  endings: [endures, finds_home]
-  topics: [books_writing, holocaust]
-  content_notes: [война, гибель близких, преследование евреев, самоубийство]
+  main_themes: [war]
+  tags: [dreamer, rebel, hard_times, new_school_moving, books_writing, holocaust]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     У Смерти в годы войны очень много работы, и всё же одну немецкую девочку этот рассказчик запомнил. Лизель живёт на бедной улице в городке под Мюнхеном, у бранчливой прачки и тихого маляра с аккордеоном, гоняет мяч с соседом Руди и хранит две тайны. Первая — краденые книги: одна подобрана у могилы брата, другая вытащена из нацистского костра. Вторая может стоить жизни всей приёмной семье: в подвале прячется еврей, и он становится Лизель другом.
-  problems:
+  retellings:
     war: >-
       Словами целую страну довели до войны, и словами же Лизель успокаивает соседей в бомбоубежище. Даже в такое время остаётся выбор: кому протянуть хлеб и кого спрятать.
     grief: >-
@@ -373,15 +325,12 @@
   genre: realism
   age: [14, 17]
   length: short
-  heroes: [quiet_observer, dreamer]
-  situations: [family_home]
-  endings: [grows_wiser]
-  topics: []
-  content_notes: [драки, грубая речь]
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, dreamer, family_home]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кэмерон Волф и его брат Руб задумали ограбить зубного врача, а в итоге записались к нему на приём. Примерно так у них кончается любая затея. Братья растут в австралийской рабочей семье, боксируют на заднем дворе одной парой перчаток на двоих и регулярно приводят в отчаяние мать. Подрабатывая у отца-сантехника, пятнадцатилетний Кэмерон встречает девушку, ради которой ему впервые хочется стать кем-то получше.
-  problems:
+  retellings:
     self_acceptance: >-
       Кэмерон считает себя чумазым неудачником, а сам переживает за каждого в семье. То, чего он в себе не ценит, и есть в нём самое стоящее.
     first_love: >-
