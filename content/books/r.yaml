@@ -5,17 +5,18 @@
   original_language: ru
   genre: realism
   age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [bullying]
-  tags: [quiet_observer, outsider, school_life]
+  main_themes: [bullying, self_acceptance]
+  tags: [quiet_observer, outsider, school_life, among_friends, real_world, set_today, inspiring, moderate, boy_lead, niche, note_bullying, note_violence, drawing, shyness]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Чтобы человек распрямился, иногда достаточно одного друга, — но у Гриши Крупицына долго не было и одного. Были солдатики, рисунки и разбитый отцом компьютер. Был класс, где Гришу привыкли обижать так же буднично, как списывать домашнее задание. Он и сам почти поверил, что иначе с ним нельзя. И когда находится тот, кто смотрит на него с интересом, привыкать приходится уже к новой, пугающей мысли: кажется, он на что-то способен, и это надо будет проверить.
   retellings:
     bullying: >-
-      Роль вечной жертвы Грише навязали, она ничего не говорит о нём самом. Чтобы начать из неё выбираться, понадобился союзник — один человек, вставший рядом.
+      Роль вечной жертвы Грише выдали в классе, не спросив. Она начинает трещать по швам, как только рядом встаёт хотя бы один человек.
     self_acceptance: >-
-      Дейтерий с виду не отличить от обычного водорода, а сила в нём скрыта огромная. Гриша узнаёт о своей, когда пробует то, на что раньше не смел замахнуться.
+      Дейтерий с виду не отличить от обычного водорода, а сила в нём огромная, — вот и тихий Гриша со своими рисунками пока не знает, из чего сделан.
 
 - id: rain-sleva-ot-solntsa
   title: "Слева от солнца"
@@ -24,36 +25,44 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 13
   length: long
   main_themes: [vocation]
-  tags: [thinker, adventurer, summer_holidays, new_school_moving, grandparents]
+  tags: [thinker, summer_holidays, new_school_moving, real_world, set_today, inspiring, warm, moderate, boy_lead, niche, note_alcohol, hackers, village, gifted]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В Соболевку почти перестал ходить автобус, и никто здесь не ждёт перемен — меньше всего от заезжего городского подростка. Генка и сам рад бы уехать: его стихия — компьютеры, только после одного слишком удачного взлома дома лучше не показываться. Но чем ближе он узнаёт здешних жителей, тем труднее считать их беды чужими. Такой задачи у него ещё не было: перезапустить целую деревню.
   retellings:
     vocation: >-
-      Тем же умом, которым взламывают чужую защиту, можно вернуть людям свет и надежду. В Соболевке Генка впервые видит лица тех, кому пригодился его талант.
-    early_responsibility: >-
-      Взрослые махнули на деревню рукой, и за неё берётся подросток. Живые люди сложнее программ: их нельзя починить без их участия, зато можно увлечь.
+      Городской хакер Генка умел взламывать чужую защиту, а в Соболевке впервые видит лица тех, кому его голова по-настоящему пригодилась.
+    new_kid: >-
+      Подросток приехал в глушь отсидеться и никого не собирался узнавать. Своим место делается, когда тебе уже не всё равно, как тут живут соседи.
 
 - id: randell-neveroyatnye-sozdaniya
   title: "Невероятные создания"
   author: Кэтрин Ранделл
   year: 2023
   original_language: en
+  series: "Невероятные создания"
   genre: fantasy
   age: [11, 14]
-  length: long
-  main_themes: [great_evil]
-  tags: [protector, adventurer, journey, magic_world, ecology, sea]
+  best_age: 11
+  length: medium
+  main_themes: [magic_creatures, quest]
+  tags: [protector, adventurer, journey, magic_world, set_today, gripping, moving, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_alcohol, dragons, sea, friend_loss, ecology]
   confirmed_by: https://beta.livelib.ru/review/5225689-neveroyatnye-sozdaniya-ketrin-randell
   annotation: >-
     За Мэл, девочкой, которая умеет летать, охотится убийца, и она понятия не имеет почему. На её родных островах вообще всё идёт не так: слабеет магия, без которой не прожить ни единорогам, ни сфинксам, ни драконам, а власти не желают слушать детей. Союзник находится в нашем мире, в Шотландии: Кристофер гостит у деда и уже успел выручить её маленького грифона. Вдвоём они выходят в море — выяснять, кто выпивает из мира его силу.
   retellings:
     great_evil: >-
       Тому, кто хочет владеть миром, противостоят двое, которые миром восхищаются. Мэл знает, сколько в нём жестокости, и всё равно считает, что он стоит защиты.
-    early_responsibility: >-
-      Мэл не просила о такой судьбе и имеет полное право бояться. Кристофер не может забрать её ношу, зато может идти рядом сколько хватит дороги.
+  hooks:
+    magic_creatures: >-
+      Единороги, сфинксы и драконы никуда не делись: они живут на спрятанных островах. А последний детёныш грифона пока помещается у Мэл на руках.
+    quest: >-
+      Девочка в летающем пальто и мальчик, к которому липнут все звери, плывут от острова к острову, чтобы узнать, куда уходит магия.
+    other_world: >-
+      Дед строго запретил внуку подниматься на холм. Разумеется, именно там и находится проход к волшебным островам.
 
 - id: rannamaa-kadri
   title: "Кадри"
@@ -61,18 +70,21 @@
   year: 1959
   original_language: et
   genre: realism
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 12
   length: medium
   main_themes: [loneliness]
-  tags: [dreamer, outsider, school_life, family_home, grandparents, books_writing]
+  tags: [dreamer, outsider, school_life, family_home, real_world, last_century, warm, moving, ends_bittersweet, moderate, girl_lead, some_romance, niche, diary_form, note_loved_one_death, note_illness, note_bullying, soviet_life, grandparents, father, grandparent_loss]
   confirmed_by: https://knigaread.com/detskaya-literarura/detskaja-proza/209382-silviya-rannamaa-kadri.html
   annotation: >-
     На соседней больничной койке лежит женщина, с виду самая обыкновенная, — неужели настоящая писательница? Кадри, угодившая под машину, не смеет спросить: она вообще не привыкла, чтобы ею интересовались. Дома у эстонской школьницы подвальная комната и усталая бабушка, в классе — слава отстающей. Теперь, когда спешить некуда, можно записать свою жизнь и посмотреть на неё со стороны. А потом предстоит самое трудное: вернуться туда, где все давно решили, какая она, и попробовать заново.
   retellings:
     loneliness: >-
-      Кадри привыкла считать, что дружить с ней никто не захочет. Одного внимательного человека хватило, чтобы она в этом усомнилась и иначе посмотрела на одноклассников.
+      Кадри давно решила, что дружить с ней никто не захочет, — и вдруг соседка по палате слушает её так, будто интереснее девочки не встречала.
     poverty: >-
       Своей бедности Кадри стыдится так, будто сама в ней виновата. Но настоящим друзьям нужна она сама, какой бы ни была комната.
+    self_acceptance: >-
+      В классе Кадри числится отстающей и сама в это поверила. Но, записывая свою жизнь в тетрадку, она знакомится с кем-то поинтереснее.
 
 - id: rasputin-uroki-frantsuzskogo
   title: "Уроки французского"
@@ -80,16 +92,19 @@
   year: 1973
   original_language: ru
   genre: realism
-  age: [11, 17]
+  age: [11, 16]
+  best_age: 12
   length: short
-  main_themes: [poverty]
-  tags: [quiet_observer, outsider, new_school_moving, school_life]
+  main_themes: [teachers, poverty]
+  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Одиннадцатилетний мальчик играет на деньги, чтобы выиграть ровно рубль — на банку молока. Идёт голодный 1948 год, он живёт без родных в райцентре, куда приехал учиться из сибирской деревни. За меткость его бьют, а синяки замечает молодая учительница французского. Лидия Михайловна пытается его накормить, но он слишком горд, чтобы сесть за её стол, и ей приходится придумать способ, запрещённый всеми правилами.
   retellings:
+    teachers: >-
+      Как накормить ученика, который скорее упадёт от голода, чем сядет за чужой стол? Молодая учительница готова ради этого нарушить все школьные правила.
     poverty: >-
-      Голодному бывает легче терпеть, чем принять угощение. Лидия Михайловна ищет, как помочь, не задев его гордости, и ничего не ждёт взамен.
+      Рубль — это банка молока, и больше мальчик выигрывать не станет. Голод он терпит, а вот подачки стерпеть не может.
     loneliness: >-
       В чужом посёлке тоска по дому изводит его, как болезнь. Всё меняет один взрослый, который вгляделся в молчаливого ученика.
 
@@ -99,20 +114,21 @@
   year: 2015
   original_language: en
   genre: historical
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [prejudice]
-  tags: [dreamer, protector, hard_times, big_passion]
+  main_themes: [art_music, prejudice]
+  tags: [dreamer, protector, hard_times, big_passion, past_era, real_world, magic_nearby, last_century, moving, inspiring, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_persecution, note_discrimination, note_bullying, note_loved_one_death, note_child_death, note_war, music, second_world_war, orphanage, visible_difference]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Одна губная гармоника с необыкновенным голосом переходит из рук в руки и каждый раз достаётся ребёнку, у которого рушится жизнь. Фридрих в Германии 1933 года мечтает дирижировать, а должен вызволять отца из лагеря. Сирота Майк в Пенсильвании готов на всё, чтобы его не разлучили с братишкой. Айви в Калифорнии отправляют в отдельную школу для мексиканцев. Каждая история обрывается на самом страшном месте, а связывает их старинное сказочное пророчество.
   retellings:
+    art_music: >-
+      Губная гармошка помещается в кармане, и её можно унести оттуда, где отняли всё остальное. Троим детям этого хватает, чтобы их услышали.
     prejudice: >-
-      Фридриха судят по родимому пятну, Айви — по фамилии. Когда они играют, слышно то, чего не учитывают никакие списки первого и второго сорта.
-    vocation: >-
-      В трудные годы музыка кажется баловством, на которое нет времени. Троим героям именно она даёт силы сделать следующий шаг и приводит к своим людям.
+      Немецкого мальчика судят по родимому пятну, девочку из Калифорнии — по мексиканской фамилии. Пока они не начнут играть.
     orphan_adoption: >-
-      Майк готов отказаться от собственного счастья, лишь бы пристроить брата. Ему и в голову не приходит, что старший тоже может быть кому-то нужен.
+      Приютский мальчик готов остаться без семьи, лишь бы взяли его братишку. Ему и в голову не приходит, что старший тоже может быть кому-то нужен.
 
 - id: rekemchuk-malchiki
   title: "Мальчики"
@@ -121,17 +137,18 @@
   original_language: ru
   genre: realism
   age: [11, 15]
+  best_age: 13
   length: medium
-  main_themes: [vocation]
-  tags: [dreamer, big_passion, school_life]
+  main_themes: [art_music]
+  tags: [dreamer, big_passion, school_life, real_world, last_century, warm, thoughtful, moderate, boy_lead, some_romance, dated, note_loved_one_death, music, boarding_school, orphanage, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У детдомовца Жени Прохорова обнаруживается чудесный голос, и его увозят в Москву, в хоровое училище. Спевки, интернатская дружба, первое соло, аплодисменты — кажется, судьба решена. Но на примере старшего товарища, вчерашнего солиста, он видит, что ждёт здесь каждого: детский голос сломается, а будет ли новый, никто не обещает. Жене предстоит выяснить, кто он без своего дара.
   retellings:
+    art_music: >-
+      В хоровом училище каждый солист знает: голос выдан на несколько лет. Жене предстоит понять, остаётся ли музыка, когда он сломается.
     vocation: >-
       Голос дан Жене на несколько лет, а музыка — насовсем. Когда одна дверь в любимое дело закрывается, стоит поискать в нём другие.
-    self_acceptance: >-
-      Трудно из всеобщего любимца стать обычным охрипшим подростком. Но всё, что Женя услышал и понял, пока пел, остаётся при нём.
 
 - id: remark-na-zapadnom-fronte-bez-peremen
   title: "На Западном фронте без перемен"
@@ -139,16 +156,17 @@
   year: 1929
   original_language: de
   genre: historical
-  age: [15, 17]
+  age: [14, 17]
+  best_age: 16
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times]
+  tags: [quiet_observer, hard_times, among_friends, past_era, real_world, last_century, dark, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_animal_death, note_suicide, note_sexual_content, note_illness, note_hunger, note_mental_illness, note_alcohol, note_frightening, friend_loss, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Учитель так красиво говорил о долге, что класс Пауля Боймера ушёл на фронт добровольцами прямо из-за парт. Теперь им по девятнадцать, они различают снаряды по звуку и знают, кому достанутся ботинки умирающего товарища. Выживать в окопах Первой мировой их учит бывалый солдат Кат, способный раздобыть еду где угодно. Пауль рассказывает обо всём просто и спокойно, в том числе об отпуске, когда выяснилось, что дома ему больше не с кем говорить.
   retellings:
     war: >-
-      Проведя долгие часы в воронке рядом с французом, Пауль находит в его бумажнике снимок жены и дочки. Врагом тот был только издали — оттуда, где произносят речи.
+      В воронке Пауль открывает бумажник убитого француза и находит снимок жены и дочки. Врагом тот был только издали — оттуда, где произносят речи.
     grief: >-
       Одноклассники уходят один за другим, а горевать на фронте некогда. Пауль делает что может: сидит у койки до конца и помнит каждого по имени.
 
@@ -159,18 +177,19 @@
   original_language: de
   genre: romance
   age: [15, 17]
+  best_age: 17
   length: long
-  main_themes: [friendship]
-  tags: [protector, past_era, hard_times]
+  main_themes: [first_love, friendship]
+  tags: [protector, among_friends, past_era, hard_times, real_world, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_loved_one_death, note_death, note_illness, note_alcohol, note_suicide, note_sexual_content, note_war, note_violence, team_of_friends, friend_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У трёх фронтовых друзей есть небогатая автомастерская и с виду развалюха по имени «Карл», которая обгоняет на шоссе дорогие машины. После одной такой гонки Роберт знакомится с Пат. Он давно приучил себя ничего не ждать от жизни: в Германии безработица, на улицах стреляют, прошлое лучше не вспоминать. Теперь ему есть что терять — особенно когда выясняется, что Пат серьёзно больна. Кестер и Ленц, не говоря громких слов, делают его беду своей.
   retellings:
-    friendship: >-
-      Кестер не произносит утешений: он садится за руль и сквозь туман везёт врача. Дружба здесь измеряется тем, с чем человек молча готов ради тебя расстаться.
     first_love: >-
-      Роберт считает, что ему нечего предложить Пат, и выдумывает себе путешествия. А нужен ей он сам, с дешёвой комнатой и готовностью быть рядом.
-    grief: >-
+      У Роберта дешёвая комната, ром по вечерам и привычка ничего не ждать. Он выдумывает для любимой дальние странствия, а ей нужен он сам.
+    friendship: >-
+      Утешать эти трое не умеют. Зато один звонок — и друг уже гонит машину сквозь ночной туман, потому что тебе нужен врач.
+    loved_one_ill: >-
       Отменить болезнь Роберт не в силах, но может приехать и остаться. Дни, которых мало, от этого не становятся менее настоящими.
 
 - id: rensom-lastochki-i-amazonki
@@ -178,11 +197,13 @@
   author: Артур Рэнсом
   year: 1930
   original_language: en
+  series: "Ласточки и амазонки"
   genre: adventure
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: long
-  main_themes: [rivalry]
-  tags: [adventurer, dreamer, summer_holidays, on_their_own]
+  main_themes: [quiet_joys]
+  tags: [adventurer, dreamer, summer_holidays, on_their_own, among_friends, real_world, last_century, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, desert_island, team_of_friends, pirates, treasure]
   confirmed_by: https://onlinelit.net/book/lastochki-i-amazonki
   annotation: >-
     Четверым детям разрешают невероятное: взять парусную лодку и поселиться одним на необитаемом острове посреди озера. Капитан Джон и его команда ставят палатки, находят тайную гавань и наносят на карту новые земли. Но однажды в лагерь влетает стрела: остров давно считают своим две сестры-пиратки с лодки «Амазонка». Кому быть флагманом, решит честная война, а тут ещё сердитый обитатель плавучего дома обвиняет ребят в том, чего они не делали.
@@ -191,6 +212,9 @@
       Экипажи воюют всерьёз, с ночными вылазками и хитростями, но по уговору и без злобы. Достойный противник, умеющий восхититься твоим манёвром, — лучшее, что может случиться за лето.
     siblings: >-
       На лодке у каждого из четверых своя должность, и без юнги так же не обойтись, как без капитана. Младшая сестра, оставленная сторожить лагерь, может оказаться важнее всех.
+  hooks:
+    quiet_joys: >-
+      Своя лодка, свой остров, чайник на костре — и ни одного взрослого ближе другого берега.
 
 - id: rid-vsadnik-bez-golovy
   title: "Всадник без головы"
@@ -198,29 +222,34 @@
   year: 1865
   original_language: en
   genre: adventure
-  age: [11, 16]
+  age: [12, 16]
+  best_age: 13
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, investigation, past_era]
+  main_themes: [unsolved_mystery, whodunit]
+  tags: [adventurer, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide, note_discrimination, note_animal_death, note_alcohol, note_frightening, horses, love_triangle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По техасской прерии бродит конь, а в седле у него — всадник без головы. Он появился после той ночи, когда пропал сын плантатора, юный Генри Пойндекстер. Все улики указывают на мустангера Мориса Джеральда, влюблённого в сестру Генри, Луизу. Сам Морис лежит в горячке и не может оправдаться, а толпа уже ищет подходящий сук. Надежда остаётся на старого охотника Зеба Стумпа, который читает следы в траве, как газету.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      Пока поселенцы шарахаются от призрака, Зеб Стумп слезает с лошади и разглядывает отпечатки подков. У самого жуткого видения есть след, и он куда-то ведёт.
-    injustice_repression: >-
-      Толпе хватает одного громкого обвинителя, чтобы вынести приговор. Но хватает и одного упрямца, который встанет поперёк и потребует времени на доказательства.
+      Конь, плащ, сапоги в стременах — всё как у живого, только над плечами пусто. И это видение оставляет самые настоящие следы подков.
+    whodunit: >-
+      Верёвка уже перекинута через сук, обвиняемый бредит, и только старый охотник упрямо разглядывает траву: кто ещё был в прерии той ночью?
+    first_love: >-
+      Дочь плантатора и бедный ловец мустангов переписываются через реку, привязывая письма к стрелам.
 
 - id: riddell-ledi-got-i-prizrak-myshonka
   title: "Юная леди Гот и призрак мышонка"
   author: Крис Ридделл
   year: 2013
   original_language: en
+  series: "Юная леди Гот"
   genre: detective
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [loneliness]
-  tags: [quiet_observer, thinker, investigation, family_home]
+  main_themes: [unsolved_mystery]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, ghosts, balls_manors, father, absurd, young_detectives]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мышонок погиб в мышеловке, стал привидением и теперь вздыхает по ночам в спальне Ады. Она рада и такой компании: гувернантки в поместье не задерживаются, а отец, знаменитый поэт, избегает дочери, слишком похожей на покойную мать-канатоходку. Новое знакомство заводит Аду в заброшенное крыло дома, где сидят взаперти сирена и гарпии. Их приглашали в гости, но до ежегодной комнатной охоты остаются считаные дни, а дичи что-то нигде не видно.
@@ -228,30 +257,38 @@
     loneliness: >-
       Ада думала, что в огромном доме нет никого для неё. Стоило переобуться в тихие туфли и свернуть в незнакомый коридор, как нашёлся целый клуб друзей на чердаке.
     parents_conflict: >-
-      Отец прячется от Ады из-за собственного горя, и её вины тут нет. То самое сходство с мамой, которое его ранит, может однажды его и обрадовать.
+      Отец прячется от Ады, потому что она слишком похожа на покойную маму. Это его горе, и её вины тут нет.
+  hooks:
     unsolved_mystery: >-
-      Пока взрослые гости заняты собственной знаменитостью, дети замечают запертые двери и странные приглашения. Расследование начинается с вопроса, всем ли тут хорошо.
+      Зачем в заброшенном крыле держат сирену и гарпий? Выяснять будут Ада и очень печальное привидение размером с мышь.
 
 - id: riggz-dom-strannyh-detey
   title: "Дом странных детей"
+  other_titles: ["Дом странных детей мисс Перегрин"]
   author: Ренсом Риггз
   year: 2011
   original_language: en
+  series: "Дом странных детей"
+  standalone: false
   genre: horror
-  age: [14, 17]
+  age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [family_secret]
-  tags: [outsider, investigation, magic_nearby, grandparents]
+  main_themes: [special_gift, family_secret]
+  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, time_loop, monsters, grandparent_loss, orphanage, second_world_war]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девочка парит над землёй, костюм стоит сам по себе, без хозяина, — эти старые снимки можно рассмотреть прямо на страницах книги. Джейкоб считал их подделками, а дедовы рассказы о приюте для необыкновенных детей — сказками. Теперь дед погиб, внук видел рядом с ним чудовище, и родители водят его к психиатру. Проверить, кто прав, можно только на островке у берегов Уэльса, где один сентябрьский день 1940 года, кажется, так и не закончился.
   retellings:
-    family_secret: >-
-      Родные считали деда выдумщиком и плохим отцом, потому что не знали, с чем он воевал. За семейными небылицами иногда стоит правда, которую иначе было не рассказать.
     grief: >-
       Джейкоба мучает, что он не поверил деду, пока тот был жив. Пройти по его следам и встретить его друзей — способ продолжить оборванный разговор.
-    self_acceptance: >-
-      То, из-за чего Джейкоб считал себя сломанным, среди странных детей оказывается нужным всем. Многое зависит от того, в какой компании себя оценивать.
+  hooks:
+    special_gift: >-
+      Одну девочку привязывают, чтобы не улетела, другая держит в ладонях огонь, в мальчике живут пчёлы. Фотографии прилагаются.
+    family_secret: >-
+      Вся родня считала деда выдумщиком. А что, если чудовища, от которых он бежал, были именно такими, как он рассказывал?
+    time_travel: >-
+      Каждый вечер на приют падает бомба, и каждое утро он снова цел: здесь всегда третье сентября 1940 года.
 
 - id: riordan-doch-glubin
   title: "Дочь глубин"
@@ -260,130 +297,143 @@
   original_language: en
   genre: science_fiction
   age: [11, 15]
+  best_age: 12
   length: long
-  main_themes: [early_responsibility]
-  tags: [protector, thinker, journey, future_science, sea]
+  main_themes: [thriller]
+  tags: [protector, thinker, journey, among_friends, future_science, set_today, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_illness, note_abduction, sea, inventions, team_of_friends, warrior_girl]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     «Наутилус» существует, он разумен, и за полтора века у него сильно испортился характер. Поладить с ним может Ана Даккар, которая только что узнала, что ведёт род от капитана Немо. Радоваться наследству некогда: её морская академия обрушилась в океан, и на дне, судя по всему, остался старший брат. Уцелела горстка первокурсников, и все они смотрят на Ану. Тем, кто нанёс удар, нужны изобретения Немо — а значит, и она сама.
   retellings:
-    early_responsibility: >-
-      Ана становится капитаном в худший день своей жизни. Командовать у неё получается, потому что она знает, кто в чём сильнее её, и вежлива даже с подводной лодкой.
     betrayal: >-
       Чужое предательство стоило Ане очень дорого, но доверять своей команде она не разучилась. Боли она не позволяет решать за капитана.
+  hooks:
+    thriller: >-
+      Школа рухнула в океан, по следу идёт вражеская субмарина, а вся надежда — на первокурсников и обидчивую подлодку капитана Немо.
+    voyage: >-
+      Курс — на остров, которого нет на картах. За штурвалом школьники: больше некому.
 
 - id: riordan-krasnaya-piramida
   title: "Красная пирамида"
   author: Рик Риордан
   year: 2010
   original_language: en
+  series: "Наследники богов"
   genre: fantasy
   age: [11, 15]
+  best_age: 12
   length: long
-  main_themes: [siblings]
-  tags: [adventurer, rebel, journey, magic_nearby]
+  main_themes: [myths]
+  tags: [rebel, thinker, journey, magic_nearby, set_today, gripping, funny, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_abduction, egypt, cats, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В канун Рождества отец-египтолог приводит детей в Британский музей, взрывает Розеттский камень и исчезает в золотом саркофаге. Картер и Сейди почти чужие: после смерти мамы он кочевал с отцом по раскопкам, а она росла в Лондоне у бабушки с дедушкой. Теперь на свободе древние боги, и один из них, Сет, строит в американской пустыне пирамиду. Брат и сестра рассказывают о погоне по очереди, то и дело перебивая друг друга.
   retellings:
     siblings: >-
       Картер завидует сестре, у которой был дом, Сейди — брату, у которого был папа. Пока не сравнишь обиды вслух, кажется, что всё лучшее досталось другому.
+  hooks:
+    myths: >-
+      Домашняя кошка оказывается египетской богиней, павиан играет в баскетбол, а папа только что взорвал главный экспонат Британского музея.
     great_evil: >-
-      Боги предлагают Кейнам огромную силу в обмен на послушание. Брат и сестра берут помощь, но решать оставляют себе, и потому видят опасность яснее бессмертных.
+      Бог хаоса готовит себе подарок ко дню рождения — пустыню на месте целого континента. У Картера и Сейди несколько дней.
 
 - id: riordan-pohititel-molniy
   title: "Перси Джексон и похититель молний"
+  other_titles: ["Похититель молний"]
   author: Рик Риордан
   year: 2005
   original_language: en
+  series: "Перси Джексон и боги-олимпийцы"
   genre: fantasy
   age: [11, 15]
+  best_age: 12
   length: long
-  main_themes: [self_acceptance]
-  tags: [adventurer, outsider, journey, magic_nearby]
+  main_themes: [myths]
+  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, greek_myths, camp, learning_difficulty, team_of_friends, road_trip, monsters]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Перси выгоняют из каждой школы, а на экскурсии учительница математики отращивает крылья и пытается его убить. Вскоре выясняется, что греческие боги живы, Олимп переехал в Нью-Йорк, а сам Перси — сын одного из олимпийцев. В Лагере полукровок его ждёт ещё одна новость: Зевс считает его вором, укравшим молнию. С дочерью Афины и робким сатиром мальчик должен пересечь Америку и спуститься в царство мёртвых, пока боги не начали войну.
   retellings:
     self_acceptance: >-
       Буквы у Перси прыгают, усидеть на месте он не может и привык считать себя бракованным. Стоит попасть к своим, и те же свойства оказываются чутьём и быстротой.
-    divorce: >-
-      Даже если твой отец бог, его отсутствие обидно. Перси вправе сердиться и вправе искать встречи, а держится он на любви мамы, которая была рядом всегда.
+  hooks:
+    myths: >-
+      На Олимп теперь поднимаются лифтом, Медуза торгует садовыми статуями, а у Перси из оружия — шариковая ручка. Правда, если снять колпачок…
+    great_evil: >-
+      Кто-то очень хочет стравить богов, и до их войны десять дней. Крайним назначен шестиклассник.
 
 - id: ritter-dzhekabi
   title: "Джекаби"
   author: Уильям Риттер
   year: 2014
   original_language: en
+  series: "Джекаби"
   genre: detective
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, thinker, investigation, magic_nearby]
+  main_themes: [whodunit]
+  tags: [adventurer, thinker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_well, moderate, girl_lead, some_romance, niche, note_death, note_violence, note_frightening, ghosts, werewolves, fae, serial_killer, girls_rights]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сыщику требуется помощник; прежний жив и здоров, просто превратился в утку. Эбигейл Рук это не отпугивает: не для того она сбежала из благопристойной Англии в Америку конца XIX века, чтобы скучать. В доме у её нанимателя Джекаби обитает привидение, наверху плещется пруд, а среди свидетелей по делу об убийстве попадается банши. Она оплакивает тех, кому скоро умирать, так что о следующей жертве сыщики узнают заранее. Остаётся успеть.
   retellings:
-    unsolved_mystery: >-
-      Видеть невидимое — редкий дар, но кто-то должен заметить и то, что лежит на виду. Обыкновенная наблюдательность Эбигейл нужна делу не меньше ясновидения.
     vocation: >-
       Родители приготовили ей платья и приличное будущее, а первое приключение обернулось провалом. Своё место иногда находится со второй попытки и по самому нелепому объявлению.
+  hooks:
+    whodunit: >-
+      Сыщик видит троллей и банши, зато не замечает обычных улик. Для них он и нанял Эбигейл — как раз к началу серии убийств.
+    myths: >-
+      Если соседка по дому — банши и ты слышишь её плач, дела твои плохи. Для следствия же это бесценный свидетель.
 
 - id: riv-smertnye-mashiny
   title: "Смертные машины"
+  other_titles: ["Хроники хищных городов"]
   author: Филип Рив
   year: 2001
   original_language: en
+  series: "Хроники хищных городов"
   genre: dystopia
   age: [12, 16]
+  best_age: 14
   length: long
-  main_themes: [betrayal]
-  tags: [dreamer, adventurer, journey, future_science]
+  main_themes: [apocalypse]
+  tags: [dreamer, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_abduction, note_illness, note_persecution, steampunk, visible_difference, aviation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Том спасает своего кумира от девушки с ножом, а тот в благодарность выбрасывает его из города — на полном ходу. Города в этом будущем ездят на гусеницах и пожирают друг друга, и Том всегда гордился, что его Лондон — хищник. Теперь подмастерье историков бредёт по колее рядом с той самой девушкой, Эстер Шоу, и узнаёт, кто изуродовал ей лицо. По пятам идёт воскрешённый железный воин, а в соборе Святого Павла тем временем собирают древнее оружие.
   retellings:
     betrayal: >-
       Том долго ищет оправдания человеку, который столкнул его вниз. Расстаться с кумиром больно, зато после этого видно тех, кто действительно подаёт руку.
-    peer_pressure: >-
-      С детства Том знал, что большие города едят маленькие и это естественно. Общая правда выглядит иначе, когда посмотришь на неё с земли, из-под гусениц.
+  hooks:
+    apocalypse: >-
+      Лондон встал на гусеницы и гонится по дну высохшего моря за шахтёрским городком. Догонит — съест.
+    thriller: >-
+      По следу двоих беглецов идёт воскрешённый железный воин. Он не спит, не устаёт и зовёт девушку по имени.
 
 - id: robinson-marni
   title: "Когда здесь была Марни"
+  other_titles: ["Воспоминания о Марни"]
   author: Джоан Робинсон
   year: 1967
   original_language: en
   genre: fairy_tale
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [loneliness]
-  tags: [quiet_observer, dreamer, summer_holidays, magic_nearby, sea]
+  main_themes: [loneliness, orphan_adoption]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_loved_one_death, note_domestic_abuse, girls_friendship, foster_family, sea, shyness]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Анна уверена, что все люди находятся внутри невидимого круга, а она — снаружи. Приёмные родители отправляют замкнутую девочку к морю, в норфолкскую деревушку, и там, на краю солёных болот, она видит старый дом, который кажется странно знакомым. В окне появляется светловолосая Марни. Они тайком катаются на лодке и доверяют друг другу всё. Только вот Марни исчезает так же внезапно, как приходит, и дом без неё выглядит совсем нежилым.
   retellings:
     loneliness: >-
-      Анна делает равнодушное лицо, чтобы никто не понял, как ей хочется дружить. Невидимый круг размыкается изнутри — с первой тайны, которую решаешься кому-то доверить.
+      Анна умеет делать никакое лицо, чтобы никто не догадался, как ей нужна подруга. В лодке рядом с Марни оно впервые ни к чему.
     orphan_adoption: >-
-      Анна сердится на родных за то, что оставили её, и не верит, что приёмная мать любит её даром. Такие сомнения растут в молчании и тают от прямого разговора.
-
-- id: rodari-dzhelsomino
-  title: "Джельсомино в Стране лжецов"
-  author: Джанни Родари
-  original_language: it
-  genre: fairy_tale
-  age: [11, 12]
-  length: short
-  main_themes: [injustice_repression]
-  tags: [outsider, joker, magic_world]
-  confirmed_by: https://beta.livelib.ru/review/5242045-dzhelsomino-v-strane-lzhetsov-dzhanni-rodari
-  annotation: >-
-    В этой стране хлеб называют чернилами, кошки обязаны лаять, а за слово правды сажают в сумасшедший дом. Так распорядился король Джакомон, которому очень не хочется, чтобы его называли пиратом. Сюда и забредает Джельсомино — деревенский парень с голосом, от которого лопаются стёкла и рушатся стены. Врать он не умеет, говорить тихо тоже. Вместе с нарисованным котёнком и художником, чьи картины оживают, он быстро становится государственной угрозой.
-  retellings:
-    injustice_repression: >-
-      Власть, которая держится на вранье, боится даже надписи мелом на стене. Назвать хлеб хлебом в такой стране — уже поступок, и за одним голосом подтягиваются другие.
-    self_acceptance: >-
-      Всю жизнь Джельсомино просили помолчать, и он считал свой голос несчастьем. Нужно было только найти дело, для которого такой голос впору.
+      Можно ли любить приёмную дочку по-настоящему, если за неё платят пособие? Анна долго носит этот вопрос в себе, а его надо было задать вслух.
+  hooks:
+    unsolved_mystery: >-
+      Вечером в доме у болот горят окна и играет музыка, а днём он стоит пустой. Так кто же такая Марни?
 
 - id: rodzherson-magiya-vorona
   title: "Магия ворона"
@@ -392,17 +442,19 @@
   original_language: en
   genre: fantasy
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [first_love]
-  tags: [dreamer, big_passion, magic_world]
+  main_themes: [magic_love]
+  tags: [dreamer, thinker, big_passion, journey, magic_world, timeless, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, fae, drawing, royal_court, enemies_to_lovers]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     За любовь между человеком и фейри казнят обоих, а Изобель угораздило увлечься собственным заказчиком, осенним принцем. До сих пор юная художница была образцом осторожности: бессмертные платят чарами, и любое неточное слово в договоре может выйти боком. Теперь принц оскорблён её работой и ведёт её через край, где под роскошной видимостью прячется гниль. Колдовать она не умеет, так что полагаться остаётся на своё ремесло, зоркий глаз и трезвую голову.
   retellings:
-    first_love: >-
-      Изобель влюбляется, не теряя головы: она отличает первое головокружение от чувства к тому, кого узнала в беде. И отказываться от себя ради него не намерена.
-    vocation: >-
-      Ей предлагают вечную молодость в обмен на способность рисовать. Для Изобель это плохая сделка: в перепачканных краской руках больше жизни, чем во всём бессмертии.
+    art_music: >-
+      Фейри бессмертны, но не могут провести кистью ни линии. Изобель не отдала бы свои перепачканные краской руки за всю их вечность.
+  hooks:
+    magic_love: >-
+      Изобель написала в глазах осеннего принца человеческую печаль. Он явился, чтобы отвести её на суд, — а дорога через лес долгая.
 
 - id: romanovskaya-slepaya-kuritsa
   title: "Слепая курица"
@@ -411,13 +463,16 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [divorce]
-  tags: [quiet_observer, outsider, family_home, hard_times]
+  main_themes: [growing_up]
+  tags: [quiet_observer, outsider, family_home, hard_times, school_life, real_world, last_century, thoughtful, dark, moderate, girl_lead, niche, note_violence, note_bullying, books_writing, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Рита плохо видит, что написано на доске, зато слишком хорошо — что творится дома. Родители остались без прежней работы, за самым простым надо стоять в очереди, и семья расползается по швам. Взрослые называют это переменами; для книжной московской девочки это просто детство, другого не выдали. Прозвище у неё обидное, на улице небезопасно, пожаловаться толком некому. Повесть идёт рядом с Ритой несколько школьных лет, до середины девяностых.
   retellings:
+    growing_up: >-
+      В начале Рите восемь, в конце она девятиклассница, а между этим разваливаются страна и семья. Расти приходится прямо так, на ходу.
     divorce: >-
       Родные люди могут вдруг сделаться чужими, и ребёнку не под силу склеить их обратно. Рите остаётся другое, тоже важное: отыскать уголок, где она сама будет цела.
     poverty: >-
@@ -430,15 +485,20 @@
   original_language: ru
   genre: realism
   age: [13, 16]
+  best_age: 14
   length: medium
-  main_themes: [self_acceptance]
-  tags: [quiet_observer, dreamer, school_life, family_home, books_writing]
+  main_themes: [growing_up, self_acceptance]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, sure_hit, diary_form, girls_friendship]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Всё, чего не скажешь вслух ни дома, ни в классе, девятиклассница Вера выкладывает в сетевой дневник. Задумано было отмечать там по кусочку счастья в день, но жизнь подсовывает другой материал: ссоры, ненавистный английский, подступающие экзамены, непростую дружбу с Лилькой. Вера пишет сгоряча, то смешно, то зло, и назавтра не всегда с собой согласна. Любую запись можно стереть одной кнопкой. С прожитым учебным годом так не получится.
   retellings:
+    growing_up: >-
+      Вера собиралась записывать по кусочку счастья в день, а записала целый год, за который перестала быть прежней. Такое кнопкой не сотрёшь.
     self_acceptance: >-
-      В собственном дневнике Вера не всегда себе нравится. Но злая Вера, глупая Вера и счастливая Вера — один человек, и без любой из них дневник был бы враньём.
+      Злая Вера, глупая Вера, счастливая Вера — какую удалить? Без любой из них дневник стал бы враньём.
+    exams: >-
+      Девятый класс: экзамены всё ближе, английский ненавистен, а жизнь и не думает подождать до лета. Вере помогает хотя бы выговориться.
 
 - id: rostan-sirano-de-berzherak
   title: "Сирано де Бержерак"
@@ -447,56 +507,71 @@
   original_language: fr
   genre: romance
   age: [13, 17]
+  best_age: 16
   length: medium
-  main_themes: [self_acceptance]
-  tags: [rebel, dreamer, past_era, books_writing]
+  main_themes: [first_love, appearance]
+  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, love_triangle, visible_difference]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сирано может сочинить балладу во время дуэли и выйти один против сотни, но не смеет признаться в любви: у него огромный нос. Роксана к тому же увлечена красавцем Кристианом, который при девушках не способен связать двух слов. И Сирано предлагает сопернику сделку: твоё лицо, мои слова. Он пишет за него письма, подсказывает под балконом, а Роксана влюбляется всё сильнее, сама не зная в кого. Пьеса в стихах, быстрая, как фехтование.
   retellings:
-    self_acceptance: >-
-      Сирано шутит над своим носом лучше любого врага и всё же сам выносит себе приговор. Он решает за Роксану, что такого полюбить нельзя, и не оставляет ей возможности возразить.
     first_love: >-
-      Под чужим именем легко быть искренним, только и ответ достаётся другому. Самым прекрасным письмам нужна настоящая подпись.
+      Сирано говорит под балконом лучшие слова в своей жизни, а за поцелуем наверх лезет другой.
+    appearance: >-
+      Над своим носом Сирано шутит лучше любого врага. Но что такого нельзя полюбить, он решил сам — у любимой так и не спросил.
+  hooks:
+    swashbuckling: >-
+      Дуэль, на которой противнику заранее сообщают, в какой строке баллады его проткнут.
 
 - id: rot-divergent
   title: "Дивергент"
   author: Вероника Рот
   year: 2011
   original_language: en
+  series: "Дивергент"
+  standalone: false
   genre: dystopia
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [self_acceptance]
-  tags: [rebel, adventurer, new_school_moving, future_science]
+  main_themes: [against_the_system]
+  tags: [rebel, adventurer, new_school_moving, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_sexual_violence, note_domestic_abuse, note_bullying, note_alcohol, warrior_girl]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девочка, которой дома не полагалось даже лишний раз глядеть в зеркало, первой из новичков прыгает с крыши в неизвестность. Так Беатрис становится Трис и начинает жизнь среди тех, кто превыше всего ставит храбрость. Её Чикаго поделён на пять фракций, по одной добродетели на каждую, и не прошедшие отбор оказываются на улице. Нужно драться и раз за разом входить в собственные кошмары. Но справляться с ними слишком хорошо тоже нельзя: так выдают себя люди, которых власть боится.
   retellings:
-    self_acceptance: >-
-      От Трис требуют быть либо смелой, либо самоотверженной, либо умной. Человек в одну графу не помещается, и как раз поэтому им трудно управлять.
     fear_courage: >-
       Бесстрашных не бывает даже среди тех, кто прыгает с крыш. Трис узнаёт свои страхи поимённо и учится действовать, пока сердце ещё колотится.
-    vocation: >-
-      Выбрать свою дорогу для Трис значит уйти от родителей у всех на глазах. Но то, чему они научили, уходит вместе с ней, и любовь их от её выбора не кончается.
+    self_acceptance: >-
+      От Трис требуют быть либо смелой, либо самоотверженной, либо умной. Человек в одну графу не помещается, и как раз поэтому им трудно управлять.
+  hooks:
+    against_the_system: >-
+      В шестнадцать лет тест определяет, к какой из пяти фракций ты подходишь. Трис подошла сразу к трём, и за такой результат убивают.
+    first_love: >-
+      У её инструктора вместо имени число, и однажды он пускает Трис туда, куда не пускал никого, — в собственные страхи.
 
 - id: rouling-filosofskiy-kamen
   title: "Гарри Поттер и философский камень"
   author: Джоан Роулинг
   year: 1997
   original_language: en
+  series: "Гарри Поттер"
   genre: fantasy
-  age: [11, 14]
+  age: [11, 15]
+  best_age: 11
   length: long
-  main_themes: [orphan_adoption]
-  tags: [outsider, adventurer, school_life, magic_world]
+  main_themes: [magic_school]
+  tags: [outsider, adventurer, school_life, among_friends, investigation, magic_world, magic_nearby, last_century, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_loved_one_death, note_death, note_domestic_abuse, note_neglect, note_bullying, note_animal_death, boarding_school, team_of_friends, witches]
   annotation: >-
     Годами Гарри спал в чулане под лестницей, а теперь ему пачками приходят письма, которые дядя в ужасе уничтожает. Оказывается, мальчика ждут в Хогвартсе, школе волшебства, а его имя и шрам на лбу известны каждому магу. Впервые у Гарри появляются друзья, любимая игра и место, откуда не хочется уезжать. Но в запретном коридоре замка трёхголовый пёс что-то стережёт, и кто-то уже ищет способ пройти мимо него.
   retellings:
-    orphan_adoption: >-
-      У Дурслей Гарри привык считать себя лишним. Между тем любовь родителей всё это время оставалась при нём, а впереди были люди, готовые связать ему свитер к Рождеству.
     great_evil: >-
       Взрослые боятся даже назвать врага по имени, а трое первокурсников складывают то, что умеют: один летает, другой играет в шахматы, третья рассуждает. Вместе это уже сила.
+  hooks:
+    magic_school: >-
+      Платформа между девятой и десятой, шляпа, которая решает твою судьбу, и первый урок полётов. С собой можно взять сову, кошку или жабу.
+    unsolved_mystery: >-
+      Что стережёт трёхголовый пёс в запретном коридоре и почему учитель зельеварения вдруг захромал?
 
 - id: roy-povelitel-knig
   title: "Повелитель книг"
@@ -505,15 +580,18 @@
   original_language: ru
   genre: fantasy
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [great_evil]
-  tags: [adventurer, summer_holidays, magic_world, books_writing, grandparents]
+  main_themes: [other_world]
+  tags: [adventurer, summer_holidays, magic_world, set_today, gripping, easy, boy_lead, niche, note_violence, note_frightening, books_writing, grandparents]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Даже Шерлоку Холмсу иногда нужна помощь школьника — например, когда гибнет мир, в котором живут герои книг. Его пожирает плесень, и, кажется, она умеет думать. Женька узнаёт об этом там, где меньше всего ждал приключений: на каникулах у деда, с которым ему и поговорить-то было не о чем. Вместе с Олей он отправляется в края, где страны нарезаны по жанрам, как полки в библиотеке. Заодно придётся признать, что собственного деда он совсем не знал.
-  retellings:
+  hooks:
+    other_world: >-
+      Страны здесь нарезаны по жанрам, как полки в библиотеке, и все их с чавканьем доедает разумная зелёная плесень.
     great_evil: >-
-      Даже миру, где живут великие сыщики, бывает нужен обычный школьник. Книги беззащитны, пока до них никому нет дела.
+      С этим врагом не справился сам Шерлок Холмс. Теперь очередь школьника, приехавшего к деду на каникулы.
 
 - id: rubina-kogda-zhe-poydet-sneg
   title: "Когда же пойдёт снег?"
@@ -521,19 +599,20 @@
   original_language: ru
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: short
-  main_themes: [illness_disability]
-  tags: [dreamer, joker, family_home]
+  main_themes: [first_love, illness_disability]
+  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, father, step_parent, soviet_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Нина отвечает на звонок человека, который ошибся номером, и из озорства идёт на чужое свидание. Осень у неё тяжёлая: мама погибла несколько лет назад, отец снова женится, и они с братом Максимом остаются вдвоём. К тому же возвращается болезнь, и впереди опасная операция. Нина язвит, сердится на отца, неожиданно для себя влюбляется и ждёт первого снега, как обещания.
   retellings:
+    first_love: >-
+      Свидание было чужое, Нина пошла на него из озорства. А под окна больницы этот человек приходит уже именно к ней.
     illness_disability: >-
-      Перед операцией Нине нужен кто-то, кто будет её ждать. Желание увидеть завтрашний снег — тоже сила, и немалая.
+      Перед операцией Нина язвит, боится и ждёт снега: надо же загадать что-нибудь, до чего непременно хочется дожить.
     divorce: >-
       Нине кажется, что новая любовь отца отменяет маму. Чужая семейная история подсказывает ей: можно помнить всю жизнь и всё-таки жить дальше.
-    first_love: >-
-      Любовь приходит по ошибке и в самое неподходящее время. Борис остаётся рядом, когда становится трудно, и это говорит больше признаний.
 
 - id: rudashevskiy-kuda-ukhodit-kumutkan
   title: "Куда уходит кумуткан"
@@ -541,18 +620,19 @@
   year: 2016
   original_language: ru
   genre: realism
-  age: [11, 15]
+  age: [12, 14]
+  best_age: 12
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [protector, adventurer, animals_nature, family_home, ecology, grandparents]
+  main_themes: [animal_friend]
+  tags: [protector, adventurer, animals_nature, family_home, among_friends, real_world, set_today, thoughtful, moderate, boy_lead, niche, note_animal_cruelty, wild_animals, ecology, grandparents, ethnic_roots]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Страшно подозревать в злодействе собственного дедушку, но Максим почти уверен: байкальских нерп надо от него спасать. Посоветоваться с мамой нельзя, она в отъезде, отца рядом нет давно. Остаётся сводная сестра Аюна, у которой на любой случай найдётся шаманское объяснение. До сих пор все битвы Максима шли в иркутском дворе, где враги были понарошку. Теперь речь о живом существе, и ошибиться можно по-настоящему. Кумуткан из названия — это нерпёнок.
   retellings:
-    guilt_conscience: >-
-      У взрослых на всё есть разумные объяснения, а нерпу всё равно жалко. Максим и Аюна принимают эту жалость всерьёз, и с неё начинается их собственная совесть.
-    divorce: >-
-      Отца рядом нет, мама ищет собственный путь, и Максиму приходится самому разбираться, кто его семья. Сводная сестра с её шаманскими рассказами оказывается очень близким человеком.
+    animal_friend: >-
+      У взрослых на всё есть разумные объяснения, а нерпёнка всё равно жалко. Максим решает поверить этой жалости.
+    growing_up: >-
+      Вчера Максим оборонял дворовый шалаш от орков, а сегодня от него зависит живое существо, и переиграть будет нельзя.
 
 - id: rudashevskiy-solongo
   title: "Солонго. Тайна пропавшей экспедиции"
@@ -561,19 +641,23 @@
   original_language: ru
   genre: adventure
   age: [12, 16]
+  best_age: 14
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, dreamer, journey, investigation, grandparents]
+  main_themes: [unsolved_mystery, voyage]
+  tags: [adventurer, dreamer, journey, investigation, animals_nature, real_world, set_today, gripping, moderate, boy_lead, sure_hit, note_violence, note_death, mountains, wilderness, treasure, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В Саянах, за много дней пути от жилья, поздно спрашивать себя, хорошо ли ты знаешь своих попутчиков. Четырнадцатилетний Артём пошёл в горы с родителями ради пропавшего деда. Остальных, похоже, больше занимает, что именно старик там нашёл. Отряд движется от одной дедовой подсказки к другой, взрослые всё меньше доверяют друг другу, а дочь великана Джамбула, Солонго, и вовсе остаётся загадкой. О приключениях Артём до сих пор только читал, и в книгах они были уютнее.
   retellings:
-    unsolved_mystery: >-
-      Одни видят в дедовой карте путь к богатству, другие — к славе. Артём ищет в ней самого деда и потому замечает то, что взрослые пропускают.
-    betrayal: >-
-      Общий костёр ещё не делает людей друзьями. Артём рано чувствует в отряде неладное, и к такому чутью стоит прислушаться, даже если старшие отмахиваются.
     survival: >-
       Приключение, о котором мечталось дома, оказывается холодом, усталостью и погоней. В горах Артёма выручают внимание и готовность учиться у тех, кто знает тайгу.
+    betrayal: >-
+      Общий костёр ещё не делает людей друзьями. Артём рано чувствует в отряде неладное, и к такому чутью стоит прислушаться, даже если старшие отмахиваются.
+  hooks:
+    unsolved_mystery: >-
+      Дед пропал в Саянах и оставил цепочку подсказок. Артём ищет по ним деда — а что ищут остальные?
+    voyage: >-
+      Тайга, перевалы, много дней до ближайшего жилья и попутчики, к которым всё меньше хочется поворачиваться спиной.
 
 - id: rudashevskiy-voron
   title: "Ворон"
@@ -582,17 +666,20 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [peer_pressure]
-  tags: [quiet_observer, rebel, animals_nature, ecology]
+  main_themes: [growing_up]
+  tags: [quiet_observer, rebel, animals_nature, real_world, set_today, thoughtful, moderate, boy_lead, no_romance, niche, note_animal_death, note_animal_cruelty, wilderness, wild_animals, ecology]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Взрослые охотники с ружьями никак не могут сладить с одной птицей, и Дима вдруг понимает, что болеет за птицу. Ворон таскает у них мясо и разгадывает хитрость за хитростью. А ведь в таёжное зимовье Дима приехал совсем с другими чувствами: в четырнадцать лет попасть с дядей на соболиный промысел казалось огромной удачей. Потом он увидел, как зверёк становится шкуркой. Кругом снег, уйти некуда, и сказать о своих сомнениях можно только тем, кто их не поймёт.
   retellings:
-    peer_pressure: >-
-      В зимовье все знают, каким положено быть мужчине, и спорить с ними некому. Диме требуется больше твёрдости для несогласия, чем потребовалось бы для выстрела.
+    growing_up: >-
+      Дима ехал в тайгу, чтобы убить первого соболя и вернуться мужчиной. Не согласиться с тремя взрослыми охотниками оказалось труднее, чем выстрелить.
     guilt_conscience: >-
       Можно долго о чём-то мечтать, а увидев вблизи, передумать. Дима разглядел в добыче живое существо, и стыдиться этой перемены ему незачем.
+    animal_friend: >-
+      Этот ворон не ручной и дружить ни с кем не собирается. Дима всё равно встаёт на его сторону — просто потому, что тот живой.
 
 - id: rudashevskiy-zdravstvuy-brat-moy-bzou
   title: "Здравствуй, брат мой Бзоу!"
@@ -601,15 +688,18 @@
   original_language: ru
   genre: realism
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [friendship]
-  tags: [dreamer, protector, animals_nature, family_home, sea]
+  main_themes: [animal_friend]
+  tags: [dreamer, protector, animals_nature, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_animal_death, note_alcohol, sea, wild_animals, village, ethnic_roots, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сын абхазского рыбака Амза спасает выброшенного на берег дельфина, а тот возвращается к его лодке знакомиться. Юноша даёт ему имя Бзоу, в честь коня из древних сказаний, плавает с ним и называет братом. В селе такой дружбе удивляются. Жизнь идёт своим чередом — сети, сад, семейные застолья, — но Амзе скоро в армию, и объяснить другу, что такое разлука, невозможно.
   retellings:
-    friendship: >-
-      У Амзы и Бзоу нет ни одного общего слова. Им хватает терпения, игры и привычки приходить на то же место: из этого и складывается верность.
+    animal_friend: >-
+      У Амзы и дельфина нет ни одного общего слова — только море, игра и привычка приплывать на то же место. Этого хватает, чтобы назвать его братом.
+    family_warmth: >-
+      Сети, сад, долгие застолья, старые предания: абхазский дом описан так, что по нему начинаешь скучать, как по своему.
     war: >-
       Война идёт за тысячи километров от тихого берега и всё равно дотягивается до него. У каждого, кого она зовёт, есть дом, море и кто-то, кто будет ждать.
 
@@ -618,19 +708,22 @@
   author: Анатолий Рыбаков
   year: 1987
   original_language: ru
+  series: "Дети Арбата"
+  standalone: false
   genre: historical
   age: [15, 17]
+  best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [rebel, hard_times, past_era]
+  tags: [rebel, hard_times, past_era, among_friends, real_world, last_century, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_persecution, note_sexual_content, note_alcohol, note_death, note_abduction, note_illness, stalin_terror, soviet_life, russian_history]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Из-за шутливой стенгазеты и спора с начальством студента Сашу Панкратова исключают из института, а потом за ним приходят ночью. Москва живёт в тридцатых годах: друзья с Арбата танцуют, влюбляются, устраивают карьеру, и каждому придётся решить, знаком ли он теперь с Сашей. Юная Варя стоит с его матерью в тюремных очередях. А в Кремле Сталин обдумывает то, что изменит жизнь их всех.
   retellings:
     injustice_repression: >-
-      Саша долго верит, что случилась ошибка и её исправят. Когда вера кончается, остаётся то, что от него зависит: никого не оговорить и не признать за собой выдуманной вины.
+      Саша долго верит, что вышла ошибка и её исправят. Когда вера кончается, остаётся одно: никого не оговорить и не подписать выдуманной вины.
     betrayal: >-
-      Беда заново пересчитывает друзей. Кто-то из самых близких отводит глаза, зато рядом оказывается Варя, которую все считали девчонкой.
+      Арест заново пересчитывает друзей: самые близкие отводят глаза, а в тюремную очередь встаёт та, кого считали девчонкой.
 
 - id: rybakov-kanikuly-krosha
   title: "Каникулы Кроша"
@@ -639,34 +732,38 @@
   original_language: ru
   genre: detective
   age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [temptation]
-  tags: [thinker, joker, investigation, summer_holidays]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, joker, investigation, summer_holidays, real_world, last_century, thoughtful, funny, ends_well, moderate, boy_lead, some_romance, niche, note_persecution, note_death, note_alcohol, soviet_life, young_detectives]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Крош проводит каникулы в Москве и втягивается в охоту за японскими фигурками нэцкэ, которые собирает обаятельный искусствовед. Веэн держится с подростками на равных, щедр и просит лишь о небольших услугах. Крошу лестно, но у него есть неудобная привычка задавать вопросы. Они приводят к судьбе знаменитого коллекционера, которого когда-то оклеветали, и к его исчезнувшему собранию.
   retellings:
     temptation: >-
       Покупать человека начинают с приятного: с доверия, похвал и мелких поручений. Крош вовремя спрашивает себя, честное ли дело ему поручают.
+  hooks:
     unsolved_mystery: >-
-      Давняя подлость оставляет следы в газетных подшивках и в чужой памяти. Крош идёт по ним, потому что эта старая история касается его приятеля.
+      Крошечные японские фигурки, пропавшая коллекция и старый донос. Крош всего лишь задал пару лишних вопросов.
 
 - id: rybakov-kortik
   title: "Кортик"
   author: Анатолий Рыбаков
   year: 1948
   original_language: ru
+  series: "Кортик"
   genre: detective
   age: [11, 13]
+  best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, thinker, investigation, past_era]
+  tags: [adventurer, thinker, investigation, past_era, among_friends, real_world, last_century, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, note_death, note_war, note_hunger, young_detectives, ciphers, soviet_life, team_of_friends]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В рукояти морского кортика спрятана половина шифра, а ножны со второй половиной — у бандита, который ни перед чем не остановится. Идёт 1921 год. Миша Поляков привозит опасный подарок из украинского городка в Москву и вместе с Генкой и Славкой берётся за расследование. След тянется через арбатские дворы и подвалы к линкору «Императрица Мария», взорвавшемуся несколько лет назад.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      Клеймо на клинке, старая книга, разговор во дворе — по отдельности пустяки. Миша с друзьями продвигается вперёд, потому что не ленится проверить каждый.
+      Половина шифра — в рукояти, половина — в ножнах. Кортик у мальчишки, ножны у бандита, и каждый ищет другого.
 
 - id: ryuter-serdtse-na-brayle
   title: "Сердце на Брайле"
@@ -674,15 +771,18 @@
   year: 2012
   original_language: fr
   genre: romance
-  age: [12, 16]
+  age: [11, 15]
+  best_age: 13
   length: medium
-  main_themes: [first_love]
-  tags: [joker, protector, school_life]
+  main_themes: [first_love, loved_one_ill]
+  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, music, learning_difficulty, father]
   confirmed_by: https://www.papmambook.ru/articles/4648/
   annotation: >-
     Отличница Мари слепнет и доверяет эту тайну одному человеку — двоечнику Виктору, которому старые автомобили понятнее любого учебника. Если родители поймут, как далеко зашла болезнь, прощай виолончель и прослушивание, к которому она шла всю жизнь. До сих пор Мари вытягивала Виктора в учёбе, теперь его очередь: он становится её глазами и водит её по французскому коллежу так, чтобы никто ничего не заподозрил. Продержаться нужно до конца учебного года.
   retellings:
     first_love: >-
-      Виктор вечно путает слова, зато каждый день оказывается рядом, когда нужен. Оттого, что Мари на него полагается, он становится умнее и надёжнее, чем сам о себе думал.
-    illness_disability: >-
-      Темноты Мари боится меньше, чем того, что всё решат за неё. Ей нужен союзник, который видит в ней прежде всего виолончелистку.
+      Виктор путает слова и хватает двойки, зато точно знает, где на пути у Мари ступенька. Никогда ещё он не был так кому-то нужен.
+    loved_one_ill: >-
+      Темноты Мари боится меньше, чем того, что всё решат за неё. Виктор помогает как умеет: идёт рядом и по-прежнему видит в ней виолончелистку.
+    art_music: >-
+      Ради прослушивания Мари готова скрывать слепоту от целой школы: виолончель ведь слушается и в темноте.

@@ -3,19 +3,24 @@
   author: Рафаэль Сабатини
   year: 1922
   original_language: en
+  series: "Капитан Блад"
   genre: adventure
-  age: [11, 17]
+  age: [12, 17]
+  best_age: 13
   length: long
-  main_themes: [injustice_repression]
-  tags: [adventurer, thinker, past_era, journey, sea]
+  main_themes: [swashbuckling]
+  tags: [adventurer, thinker, past_era, journey, real_world, long_ago, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_persecution, note_violence, note_death, note_war, note_abduction, note_alcohol, note_sexual_violence, pirates, sea]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Доктор Питер Блад перевязал раненого мятежника — и за это продан в рабство на остров Барбадос. Когда на город нападают испанцы, он с горсткой каторжников уводит у них корабль и вскоре становится самым знаменитым пиратом Карибского моря. Блад обводит вокруг пальца адмиралов и выходит из ловушек, из которых нет выхода. Труднее другое: остаться человеком чести в глазах Арабеллы, племянницы его бывшего хозяина и злейшего врага.
   retellings:
     injustice_repression: >-
       Неправый суд отнимает у Блада имя, дом и свободу, и у него есть все поводы озвереть. Он оставляет за собой то, чего приговор не касается: решать, каким быть.
+  hooks:
+    swashbuckling: >-
+      Выход из бухты заперт эскадрой и фортом, испанский адмирал уже празднует победу. Капитан Блад поправляет кружевные манжеты: у него есть идея.
     first_love: >-
-      Мысль об Арабелле годами удерживает Блада от низостей, хотя он не надеется её увидеть. А вот объясниться двум гордым людям труднее, чем выиграть морской бой.
+      Самый дерзкий пират Карибского моря называет корабль именем девушки, с которой никак не решится объясниться.
 
 - id: sabitova-gde-net-zimy
   title: "Где нет зимы"
@@ -23,20 +28,23 @@
   year: 2011
   original_language: ru
   genre: realism
-  age: [12, 16]
+  age: [11, 15]
+  best_age: 13
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [protector, on_their_own, family_home, grandparents]
+  main_themes: [orphan_adoption, grief]
+  tags: [protector, on_their_own, family_home, real_world, magic_nearby, set_today, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_mental_illness, parent_loss, grandparent_loss, foster_family, orphanage]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тряпичная кукла Лялька всё видит и всё понимает, только вот обед детям приготовить не может. Это теперь забота тринадцатилетнего Паши: бабушки больше нет, мама не вернулась домой, и для младшей сестры Гуль он остался за всех взрослых сразу. Долго скрывать такое не получится, впереди опека и приют. Паша готов вытерпеть многое, лишь бы их с Гуль не разлучили. А старый дом ждёт своих детей обратно, и часть этой истории рассказывает сама Лялька.
   retellings:
     orphan_adoption: >-
-      Новый взрослый не займёт мамино место и сам поначалу не знает, справится ли. Семья для Паши и Гуль начинается с чьего-то решения не оставлять их одних.
+      Маму никто не заменит, и новый взрослый сам не уверен, что справится. Семья для Паши с сестрой начинается с чьего-то решения забрать обоих.
+    grief: >-
+      Паша держится, его сестрёнка замирает, и ни одного нельзя поторопить. Помогает то, что помнит родные руки: старый дом и сшитая бабушкой кукла.
     early_responsibility: >-
       Паша делает для сестры всё, что может человек в тринадцать лет, и этого всё равно мало. Его вины тут нет: такую ношу должен подхватить взрослый.
-    grief: >-
-      Гуль и Паша горюют по-разному, и ни одного нельзя поторопить. Держаться помогают вещи, которые помнят родные руки: старый дом, бабушкина кукла.
+    siblings: >-
+      Паша вытерпит и приют, и чужих тёток из опеки. Одного он не допустит: чтобы их с сестрой увезли в разные стороны.
 
 - id: sabitova-tri-tvoikh-imeni
   title: "Три твоих имени"
@@ -45,36 +53,20 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [quiet_observer, new_school_moving, family_home, addiction]
+  main_themes: [orphan_adoption, unsafe_home]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, orphanage, foster_family, drinking_parent, village]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ритка, Марго, Гошка — это одна и та же девочка, просто в каждой новой жизни её зовут по-новому. Сначала была деревенская изба, пьющие родители и младшая сестрёнка, за которой нужен глаз да глаз. Потом — приёмная семья, где так хочется всем понравиться, и детский дом, где надёжнее ни на что не рассчитывать. Она растёт, шансов, что её заберут, всё меньше, а поверить взрослым ещё раз всё труднее.
   retellings:
     orphan_adoption: >-
-      Если взрослые не справились, это не значит, что ребёнок оказался негодным. Под всеми тремя именами живёт одна девочка, и она с самого начала достойна дома.
-    betrayal: >-
-      После того как от тебя отступились, колючесть кажется единственной защитой. Гошка вправе не спешить и сама решать, кому поверить снова.
+      Ритка, Марго, Гошка: взрослые меняли ей имена и не справлялись, а девочка всё это время была одна и та же — и с самого начала заслуживала дома.
+    unsafe_home: >-
+      Родители пьют, а стыдно почему-то Ритке. Стыд этот чужой, взрослый; её собственное — только забота о младшей сестрёнке.
     poverty: >-
-      Ритка рано узнаёт, как смотрят в деревне на детей из нищего дома. Стыд этот чужой, взрослый, а её собственное — забота о сестре и умение радоваться малому.
-
-- id: sabitova-tsirk-v-shkatulke
-  title: "Цирк в шкатулке"
-  author: Дина Сабитова
-  year: 2008
-  original_language: ru
-  genre: fairy_tale
-  age: [11, 12]
-  length: medium
-  main_themes: [orphan_adoption]
-  tags: [dreamer, journey, big_passion]
-  confirmed_by: https://github.com/detcorpus/detcorpus-build
-  annotation: >-
-    Марик не стал дожидаться, пока его кто-нибудь усыновит, и сбежал из приюта вслед за бродячим цирком. Цирк «Каруселли» едва сводит концы с концами, зато в нём есть рассудительная лошадь, клоунесса с чудесной шкатулкой и люди, которые не прогонят мальчишку. Тем временем в королевстве пропадает принцесса, и маленькая труппа оказывается в самой гуще событий. Сказка весёлая, как цирковое представление, а мечта у её героя самая серьёзная.
-  retellings:
-    orphan_adoption: >-
-      Чтобы тебя полюбили, не нужно быть образцовым ребёнком с витрины. В небогатом цирке Марик нужен таким, какой есть, и фургон оказывается теплее казённой спальни.
+      В избе бывает нечего есть, и вся деревня об этом знает. Ритка всё равно умеет радоваться малому — и вправе хотеть большего.
 
 - id: sabo-den-rozhdeniya
   title: "День рождения"
@@ -82,20 +74,21 @@
   year: 1962
   original_language: hu
   genre: realism
-  age: [12, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [first_love]
-  tags: [dreamer, family_home, school_life]
+  main_themes: [growing_up]
+  tags: [dreamer, family_home, school_life, real_world, last_century, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, dated, note_illness, unrequited_love, mother, girls_friendship, winter_holidays]
   confirmed_by: https://libking.ru/books/child-/child-prose/560254-39-magda-sabo-den-rozhdeniya.html
   annotation: >-
     Чтобы инженер Рудольф наконец увидел в ней взрослую девушку, Бори не хватает только нового платья — так, по крайней мере, кажется ей самой. Будапештская школьница выдумывает поводы заглянуть к симпатичному жильцу и с каждой новостью мчится наверх, к старшей подруге Сильвии. Дома её любят и от всего берегут, так что о немытой лестнице и неубранном снеге думают другие. Но под Рождество мама попадает в больницу, и выясняется, что взрослеют совсем не в день рождения.
   retellings:
+    growing_up: >-
+      Бори уверена, что взрослой её сделает новое платье. А случается это зимним утром, когда она сама берётся за мамину работу.
     first_love: >-
       Бори сочинила целый роман с человеком, для которого она просто соседская девочка. Расставаться с выдумкой больно, зато после этого видишь живых людей.
     betrayal: >-
-      Сильвия всегда говорила то, что приятно слышать, и ей это было выгодно. Кто тебе друг, Бори узнаёт в трудный день: помогать приходят совсем другие.
-    parents_conflict: >-
-      Бори требует, чтобы дома её считали взрослой. Это случается само, без всякой даты, когда она по собственной воле берётся за мамину работу.
+      Старшая подруга всегда говорила то, что приятно слышать, и ей это было выгодно. В трудный день помогать Бори приходят совсем другие.
 
 - id: safon-marina
   title: "Марина"
@@ -104,17 +97,21 @@
   original_language: es
   genre: horror
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [dreamer, adventurer, investigation, magic_nearby]
+  main_themes: [real_scare, unsolved_mystery]
+  tags: [dreamer, adventurer, investigation, uncanny_world, last_century, scary, moving, gripping, dark, ends_tragically, moderate, boy_lead, much_romance, sure_hit, note_frightening, note_death, note_violence, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_alcohol, monsters, boarding_school, friend_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В заброшенной барселонской оранжерее висят куклы в человеческий рост, и они, кажется, шевелятся. Оскар и Марина забрели сюда, проследив за незнакомкой с кладбища, и теперь знак чёрной бабочки не даёт им покоя. След тянется на десятки лет назад, к человеку, задумавшему победить смерть. И всё же мальчик из интерната счастлив как никогда: его ждут в ветхом особняке, где Марина живёт с отцом-художником. Что своя тайна есть и у неё, он не замечает.
   retellings:
-    unsolved_mystery: >-
-      Каждый свидетель рассказывает старую историю по-своему и что-то утаивает. За всеми ужасами Оскар находит человека, который не сумел смириться с потерей.
     first_love: >-
       С Мариной у Оскара впервые появляется дом, куда хочется бежать после уроков. Любить, узнаёт он, значит оставаться рядом и тогда, когда приключение кончилось.
+  hooks:
+    real_scare: >-
+      Под потолком оранжереи висят куклы в человеческий рост. Пахнет гнилью. И одна из них только что опустилась пониже.
+    unsolved_mystery: >-
+      Дама в чёрном приходит к могиле, на которой нет имени — только бабочка. Оскар и Марина напрасно пошли за ней следом.
 
 - id: safon-vladyka-tumana
   title: "Владыка Тумана"
@@ -123,49 +120,61 @@
   original_language: es
   genre: horror
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [great_evil]
-  tags: [thinker, protector, new_school_moving, magic_nearby, sea]
+  main_themes: [real_scare]
+  tags: [thinker, protector, new_school_moving, investigation, summer_holidays, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_frightening, note_death, note_child_death, note_loved_one_death, note_illness, sea, small_town, monsters, friend_loss]
   confirmed_by: https://beta.livelib.ru/review/160914-vladyka-tumana-karlos-ruis-safon
   annotation: >-
     За новым домом Макса есть заросший сад со статуями циркачей, и каменный клоун там, кажется, только что стоял в другой позе. Семья часовщика уехала от войны в тихий приморский городок и поселилась там, где когда-то жил утонувший мальчик. Макс, его сестра Алисия и Роланд, внук смотрителя маяка, надеются на беззаботное лето. Но затонувший корабль и старые киноплёнки выводят их на того, кто исполняет любые желания и никогда не забывает прийти за платой.
   retellings:
-    great_evil: >-
-      Сила Владыки Тумана — в сделках, на которые люди соглашаются сами. Трое друзей могут ответить ему лишь тем, чем он не торгует: готовностью стоять друг за друга.
     family_secret: >-
       Старый смотритель годами рассказывал половину правды, надеясь так уберечь близких. Но к опасности, о которой молчат, невозможно приготовиться.
+  hooks:
+    real_scare: >-
+      Вчера каменный клоун в саду стоял иначе. Сегодня он протягивает Максу руку.
+    temptation: >-
+      Он исполнит любое желание и не возьмёт денег. За платой он придёт позже, даже если ждать придётся много лет.
 
 - id: sagg-devushka-online
   title: "Девушка Online"
+  other_titles: ["Девушка онлайн"]
   author: Зои Сагг
   year: 2014
   original_language: en
+  series: "Девушка Online"
   genre: romance
-  age: [13, 16]
+  age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [bullying]
-  tags: [quiet_observer, dreamer, journey, school_life]
+  main_themes: [online_life, first_love]
+  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, fame, public_shame, romantic_comedy, winter_holidays, friends_drifting]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В интернете Пенни не боится быть собой — до тех пор, пока там не знают её имени. В блоге школьница из Брайтона может признаться даже в панических атаках, и ей отвечают с сочувствием. Но та же сеть с хохотом пересылает ролик, где она падает на школьной сцене. Поэтому о Ное, парне с гитарой, встреченном в предрождественском Нью-Йорке, ей стоило бы помалкивать. Но трудно удержаться, когда счастлива и привыкла делиться с читателями.
   retellings:
-    bullying: >-
-      Сотни злых комментариев пишут люди, которые Пенни в глаза не видели. Выстоять ей помогают те, кто знает её по-настоящему, — как только она рассказывает им, что происходит.
-    first_love: >-
-      Рядом с Ноем не нужно скрывать ни неуклюжесть, ни приступы страха. Но и сказочному знакомству требуется правда с обеих сторон.
+    online_life: >-
+      Сотни злых комментариев пишут люди, которые Пенни в глаза не видели. Дышать становится легче, когда она закрывает ноутбук и всё рассказывает своим.
+    anxiety: >-
+      Паника накрывает Пенни без предупреждения. Она решается написать об этом — и узнаёт, у скольких людей точно так же перехватывает горло.
     betrayal: >-
       Давность дружбы не даёт права тебя унижать. Пенни учится говорить это вслух и отпускать подругу, которая давно перестала ею быть.
+  hooks:
+    first_love: >-
+      Нью-Йорк под Рождество, парень с гитарой, при котором не стыдно быть неуклюжей, — и одна мелочь, о которой он умолчал.
 
 - id: saltykov-shchedrin-premudryy-piskar
   title: "Премудрый пискарь"
+  other_titles: ["Премудрый пескарь"]
   author: Михаил Салтыков-Щедрин
   year: 1883
   original_language: ru
   genre: fairy_tale
   age: [12, 17]
+  best_age: 15
   length: short
   main_themes: [fear_courage]
-  tags: [quiet_observer, animals_nature]
+  tags: [quiet_observer, animals_nature, magic_world, timeless, thoughtful, ends_tragically, demanding, creature_lead, no_romance, dated, classic, school_curriculum, note_animal_death, satire]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -182,56 +191,69 @@
   year: 2023
   original_language: en
   genre: fantasy
-  age: [13, 17]
+  age: [12, 17]
+  best_age: 15
   length: long
-  main_themes: [fear_courage]
-  tags: [quiet_observer, thinker, journey, magic_world, sea]
+  main_themes: [quest]
+  tags: [quiet_observer, thinker, journey, magic_world, timeless, warm, funny, twist, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_abduction, note_violence, pirates, sea, dragons, team_of_friends, ordinary_hero]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
     На пиратском корабле появляется новенькая — вежливая мойщица окон, которая больше всего боится кого-нибудь затруднить. Плавать тут страшно и без пиратов: за бортом вместо воды споры, и стоит им намокнуть, как они выстреливают лианами или шипами. Советоваться Локон приходится с говорящей крысой, а капитан строит на её счёт недобрые планы. Но повернуть домой нельзя: друг девушки, Чарли, в плену у Колдуньи, и больше за ним не придёт никто.
   retellings:
     fear_courage: >-
-      Локон с детства боится спор, и правильно делает. Однако то, что начинаешь осторожно изучать, понемногу превращается из кошмара в инструмент.
+      Спор Локон боится с детства, и правильно делает. Но то, что начинаешь осторожно изучать, понемногу превращается из кошмара в инструмент.
     self_acceptance: >-
       Девушка, которая больше всего боялась кого-нибудь обременить, учится просить о помощи. В пути она меняется, и новую себя ей тоже предстоит принять.
+  hooks:
+    quest: >-
+      Море из спор, которые взрываются от капли воды, пиратский корабль и говорящая крыса. Спасать любимого плывёт девушка, которая коллекционирует чашки.
 
 - id: sanderson-stalnoe-serdtse
   title: "Стальное Сердце"
   author: Брендон Сандерсон
   year: 2013
   original_language: en
+  series: "Мстители"
   genre: science_fiction
-  age: [14, 17]
+  age: [13, 17]
+  best_age: 14
   length: long
   main_themes: [great_evil]
-  tags: [thinker, adventurer, hard_times, future_science]
+  tags: [thinker, adventurer, hard_times, future_science, set_in_future, gripping, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, superheroes, ordinary_hero, team_of_friends]
   confirmed_by: https://beta.livelib.ru/review/1060730-stalnoe-serdtse-brendon-sanderson
   annotation: >-
     У каждого сверхчеловека есть тайное слабое место, и Дэвид уже десять лет заносит догадки о них в тетради. Спасать мир эти существа не собираются: они поделили Америку и убивают по прихоти. Тот, что правит стальным, вечно тёмным Чикаго, на глазах у Дэвида убил его отца — и в тот же день был ранен, хотя считается неуязвимым. С этим воспоминанием и безумным планом парень напрашивается к подпольщикам. Не хватает мелочи: понять, почему тот выстрел сработал.
-  retellings:
+  hooks:
     great_evil: >-
-      Город терпит тирана, потому что при нём есть свет и еда. Дэвид помнит одну царапину на его щеке, и этого достаточно, чтобы не верить в непобедимость.
-    grief: >-
-      Десять лет у Дэвида не было ничего, кроме мести. В отряде он впервые задумывается, чем станет жить потом и во что верил его отец.
+      Люди со сверхспособностями появились, а героев среди них не оказалось. Самого сильного не берёт ничто, но Дэвид видел, как у него шла кровь.
+    against_the_system: >-
+      Город превращён в сталь, солнце не встаёт, и все терпят: зато есть свет и еда. Все, кроме горстки подпольщиков.
+    intrigue: >-
+      Как выманить на бой неуязвимого тирана? Выдумать ему соперника и заставить поверить, что тот уже в городе.
 
 - id: sanin-semdesyat-dva-gradusa
   title: "Семьдесят два градуса ниже нуля"
+  other_titles: ["72 градуса ниже нуля"]
   author: Владимир Санин
   year: 1975
   original_language: ru
   genre: adventure
   age: [13, 17]
+  best_age: 16
   length: medium
   main_themes: [survival]
-  tags: [protector, adventurer, journey, animals_nature]
+  tags: [protector, journey, big_passion, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, some_romance, niche, note_illness, note_alcohol, note_war, note_death, polar, team_of_friends]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
     Десять полярников ведут тягачи через Антарктиду и обнаруживают, что топливо на морозе превратилось в кисель. К таким холодам его не подготовили, а до станции Мирный полторы тысячи километров, и самолёты уже не прилетят. Начальник похода Гаврилов, которого все зовут батей, еле держится на ногах. Глава за главой мы узнаём этих людей: что привело их сюда и ради кого они обязаны дойти.
   retellings:
-    survival: >-
-      В такой мороз геройство выглядит скучно: отогреть солярку, сменить деталь, проехать ещё немного. Поезд идёт, пока каждый делает чуть больше своей доли.
+    real_work: >-
+      Геройство у полярных водителей выглядит скучно: отогреть топливо, сменить деталь на лютом морозе, проехать ещё немного.
     guilt_conscience: >-
       Виновник беды никому не желал зла, он просто не довёл дело до конца и промолчал. Небольшая халтура в тепле становится чужой смертельной опасностью.
+  hooks:
+    survival: >-
+      Минус семьдесят два. Солярка загустела в кисель. До жилья полторы тысячи километров, и никто не прилетит.
 
 - id: saroyan-chelovecheskaya-komediya
   title: "Человеческая комедия"
@@ -240,19 +262,20 @@
   original_language: en
   genre: realism
   age: [12, 17]
+  best_age: 15
   length: medium
-  main_themes: [early_responsibility]
-  tags: [protector, hard_times, family_home]
+  main_themes: [early_responsibility, war]
+  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, second_world_war, sibling_loss, mother]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Женщина не умеет читать по-английски, и четырнадцатилетнему рассыльному приходится самому сказать ей, что в телеграмме: её сын убит на войне. Бросить такую работу Гомер не может: отца нет, старший брат в армии, семье нужны деньги. Днём он бегает с барьерами и спорит с учительницей, а вечером снова садится на велосипед. Вокруг живёт калифорнийский городок Итака, где маленький Улисс машет поездам, а люди умеют быть добрыми к незнакомым.
   retellings:
     early_responsibility: >-
-      Гомер приносит домой заработок и усталость, о которой не расскажешь одноклассникам. Хорошо, что мама не ложится, пока он не вернётся, и при ней можно снова быть мальчиком.
-    grief: >-
-      Гомер не знает, на кого злиться и куда идти со своей болью. Старший друг не торопит его и просто ходит рядом, пока не появятся силы повернуть к дому.
+      Днём он школьник, вечером кормилец семьи с чужими похоронками в сумке. Хорошо, что мама не ложится, пока он не вернётся: при ней можно побыть мальчиком.
     war: >-
-      В Итаке не слышно выстрелов: война приходит сюда на телеграфном бланке. Рассыльный первым видит, что за каждой строчкой сводки стоит чья-то мать.
+      В этом городке не слышно выстрелов. Войну сюда привозит мальчик на велосипеде, по одной телеграмме за раз.
+    grief: >-
+      Мальчик не знает, на кого злиться и куда идти со своей болью. Старший друг просто ходит рядом, пока не появятся силы повернуть к дому.
 
 - id: sashar-ya-ne-veryu-v-monstrov
   title: "Я не верю в монстров"
@@ -261,17 +284,20 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [loneliness]
-  tags: [outsider, rebel, school_life]
+  main_themes: [loneliness, self_acceptance]
+  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, lies, anger]
   confirmed_by: library-lists
   annotation: >-
     Дома Брэдли ждут верные друзья, которые им восхищаются, — жаль только, что все они игрушечные зверюшки. С людьми он знакомится иначе: новенькому Джеффу, например, обещает плюнуть в него, если тот не даст доллар. Сидит Брэдли на последней парте, и в классе от него уже ничего не ждут. И только в кабинете психолога Карлы его небылицы выслушивают с интересом. После этих разговоров он задумывается о неслыханном: не сделать ли домашнее задание.
   retellings:
     loneliness: >-
-      Брэдли ненавидит всех заранее, чтобы не было так обидно, когда возненавидят его. Дружить он учится с нуля, неуклюже, и даже приглашение на день рождения приводит его в панику.
+      Брэдли ненавидит всех заранее — так меньше обидно. Дружить он учится с нуля, и приглашение на день рождения пугает его сильнее любой драки.
     self_acceptance: >-
-      Если тебя долго зовут монстром, начинаешь вести себя соответственно. Карла упорно видит в Брэдли интересного человека, и понемногу он решается посмотреть на себя её глазами.
+      Если тебя долго зовут монстром, начинаешь рычать. А школьный психолог почему-то рада Брэдли, и это сбивает его с толку.
+    friendship: >-
+      Дай доллар, а то плюну, — не лучшее начало дружбы. Но у Брэдли будет и вторая попытка, и третья.
 
 - id: sashar-yamy
   title: "Ямы"
