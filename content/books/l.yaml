@@ -5,15 +5,16 @@
   original_language: ru
   genre: realism
   age: [12, 15]
+  best_age: 13
   length: short
   main_themes: [orphan_adoption]
-  tags: [dreamer, quiet_observer, on_their_own]
+  tags: [dreamer, quiet_observer, on_their_own, among_friends, real_world, last_century, moving, warm, ends_well, moderate, boy_lead, some_romance, niche, note_neglect, orphanage]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Челентано его прозвала воспитательница, и лет до десяти Юрка думал, что это ругательство. В детском доме прозвища заменяют имена, спать укладывают раньше, чем начинают падать звёзды, а маленькая Ленка требует маму у Снегурочки. Здесь многое могут простить и ровеснику, и взрослому — кроме равнодушия. Много лет спустя Юрка садится записать, как они с Вовкой росли и ждали, что за ними кто-нибудь придёт.
   retellings:
     orphan_adoption: >-
-      В детском доме все ждут своего билета, и ожидание может съесть целое детство. Юрка помнит и другое: друга, добрых воспитателей, выдумки — жизнь шла уже тогда и была его собственной.
+      Весь детский дом ждёт, когда за ним придут, а Юрка запомнил ещё и то, что было, пока ждали: верного друга, выдумки, падающие звёзды. Это тоже была его жизнь.
 
 - id: laestadius-desyat-minut-vtorogo
   title: "Десять минут второго"
@@ -21,35 +22,43 @@
   year: 2016
   original_language: sv
   genre: realism
-  age: [13, 17]
+  age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [fear_courage]
-  tags: [protector, rebel, family_home]
+  main_themes: [anxiety]
+  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, friends_drifting, ecology, polar]
   confirmed_by: https://humpty.ru/book/9670-desiat-minut-vtorogo?page=2
   annotation: >-
     Город Кируна живёт за счёт шахты и в неё же понемногу проваливается. Подруга Юлия верит датчикам и считает Майю паникёршей, а Майя уже сложила в сумку фонарики и зубные щётки на всю семью. Её отец работает под землёй, из родного дома предстоит съехать, и выспаться никак не удаётся: по ночам, когда внизу рвут породу, она следит за минутами и ждёт, выдержит ли земля. А утром надо идти в школу и быть обычной шведской девчонкой, к тому же влюблённой.
   retellings:
+    anxiety: >-
+      Майя назначила себя ночным сторожем всей семьи: будильник, сумка, ухо к земле. Такую вахту не выстоять одной, и рассказать о ней — уже шаг к тому, чтобы выспаться.
     fear_courage: >-
-      Майя назначила себя ночным сторожем всей семьи, и такая вахта не по силам никому. Она боится за тех, кого любит, и нести этот страх в одиночку не обязана.
+      Больше всего Майя боится шахты под своим городом — и однажды решается спуститься в неё, чтобы увидеть всё своими глазами.
 
 - id: lafever-teodosiya-i-serdtse-egipta
   title: "Теодосия и Сердце Египта"
   author: Робин ЛаФевер
   year: 2007
   original_language: en
+  series: "Теодосия"
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, magic_nearby]
+  tags: [thinker, adventurer, investigation, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_frightening, note_death, note_illness, egypt, young_detectives, spies]
   confirmed_by: https://hotlib.net/htrd/95020/p15
   annotation: >-
     Теодосия ночует в саркофаге: родители так заняты своим лондонским музеем, что порой забывают уйти домой. Из этого музея и пропадает амулет Сердце Египта. Взрослые горюют о ценном экспонате, а девочка, которая чувствует древние проклятия кожей, узнаёт, что расплачиваться за него будет вся страна. В подозреваемых у неё сотрудники музея, в помощниках — младший брат и уличный карманник. На дворе начало XX века, и до египетской гробницы, где амулету место, очень далеко.
   retellings:
-    unsolved_mystery: >-
-      Самый неприятный человек в музее не обязательно вор. Теодосии приходится отделять улики от антипатий, и это труднее, чем читать иероглифы.
     parents_conflict: >-
       Родители так увлечены древностями, что забывают про ужин и про дочь, а она надеется заслужить их внимание подвигом. Между тем дорога она им и без находок, только сказать об этом они не умеют.
+  hooks:
+    unsolved_mystery: >-
+      Ночной музей, проклятые статуэтки и украденный амулет, а вор, возможно, каждое утро вежливо здоровается с Теодосией в коридоре.
+    myths: >-
+      Древнеегипетские проклятия прибывают в Лондон ящиками, вместе с экспонатами, и снимать их, кроме Теодосии, некому.
 
 - id: lagin-starik-khottabych
   title: "Старик Хоттабыч"
@@ -57,18 +66,19 @@
   year: 1938
   original_language: ru
   genre: humour
-  age: [11, 13]
-  length: long
+  age: [11, 12]
+  best_age: 11
+  length: medium
   main_themes: [comic_trouble]
-  tags: [joker, protector, magic_nearby]
+  tags: [joker, protector, among_friends, magic_nearby, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_abduction, soviet_life, football]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Московский школьник Волька вылавливает из реки замшелый сосуд и получает в вечные слуги джинна, отставшего от жизни на несколько тысяч лет. Благодарный Хоттабыч подсказывает на экзамене, что Земля плоская, дарит караваны верблюдов, а на футболе выдаёт каждому игроку по мячу. Вольке и его другу Женьке остаётся спасать город от чудес и понемногу перевоспитывать обидчивого старика.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Нет ничего опаснее всемогущего помощника, который не спросил, что тебе нужно. Вольке приходится снова и снова объяснять это старику.
-    friendship: >-
-      Между Волькой и Хоттабычем тысячи лет разницы. Подружиться удаётся, потому что один бережёт стариковскую гордость, а другой соглашается учиться.
+      Личный джинн хочет как лучше: на экзамене подсказывает, что Земля плоская, а на футболе выдаёт каждому игроку по мячу, чтобы не ссорились.
+    everyday_magic: >-
+      Один волосок из бороды — и в московском дворе стоит караван верблюдов. Попробуй объяснить это соседям.
 
 - id: larri-karik-i-valya
   title: "Необыкновенные приключения Карика и Вали"
@@ -77,26 +87,31 @@
   original_language: ru
   genre: science_fiction
   age: [11, 12]
+  best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [adventurer, thinker, animals_nature, journey]
+  tags: [adventurer, thinker, animals_nature, journey, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, biology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Брат и сестра выпили в кабинете соседа-профессора что-то вроде лимонада, уменьшились и улетели в окно верхом на стрекозе. Иван Гермогенович Енотов глотает ту же жидкость и отправляется на поиски. Обычный луг с прудом превращается в джунгли, где охотятся исполинские пауки и осы. До коробки с увеличительным порошком — долгие дни пути, а из снаряжения есть только знания.
-  retellings:
+  hooks:
     survival: >-
-      В травяных джунглях профессор находит еду, одежду и корабль, потому что знает, кто как живёт. Понятный мир уже не так страшен.
+      Когда ты меньше муравья, пруд за домом превращается в океан, оса — в крылатое чудовище, а до ближайшей кочки полдня пути.
+    science: >-
+      Профессор знает, как подоить тлю и у кого из насекомых отнять дом, и только поэтому все до сих пор не съедены.
 
 - id: larvud-legenda-o-podkine
   title: "Легенда о Подкине Одноухом"
   author: Киран Ларвуд
   year: 2016
   original_language: en
+  series: "Подкин Одноухий"
   genre: fantasy
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [fear_courage]
-  tags: [joker, protector, on_their_own, magic_world]
+  main_themes: [great_evil, animal_heroes]
+  tags: [joker, protector, on_their_own, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, epic_fantasy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Великий кроличий герой Подкин в детстве был лентяем и соней — так уверяет бродячий бард, а он откуда-то знает подробности. Среди зимы в родную нору врываются воины, сросшиеся с живым железом. Сын вождя бежит в снежный лес со старшей сестрой, маленьким братом и невзрачным медным кинжалом, который режет всё, кроме железа. Погоня идёт по пятам, а уроки, которые Подкин проспал, теперь очень бы пригодились.
@@ -105,25 +120,35 @@
       В легендах герой не дрожит и не плачет, а настоящий Подкин делал и то и другое. Подвигом потом назовут шаг, сделанный на трясущихся лапах.
     siblings: >-
       Сестра умнее и старательнее, а наследником всё равно считают брата. В зимнем лесу этот спор теряет смысл: чтобы уцелеть, нужны все трое, даже малыш.
+  hooks:
+    great_evil: >-
+      Против воинов, сросшихся с живым железом, — трое продрогших крольчат и кинжал, который режет всё на свете. Кроме железа.
+    animal_heroes: >-
+      Кролики здесь живут кланами, носят доспехи и поют саги, а величайший из них начинает с того, что просыпает уроки фехтования.
 
 - id: laski-odinochka
   title: "Одиночка"
   author: Кэтрин Ласки
   year: 2010
   original_language: en
+  series: "Волки из страны Далеко-Далеко"
   genre: fantasy
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [illness_disability]
-  tags: [outsider, animals_nature, journey]
+  main_themes: [animal_heroes]
+  tags: [outsider, animals_nature, journey, magic_world, timeless, moving, inspiring, ends_bittersweet, moderate, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_discrimination, note_neglect, wild_animals]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Этот волк умеет ходить на задних лапах и ругается по-медвежьи, потому что вырастила его медведица. Гром-Сердце выловила Фаолана из реки, выкормила своим молоком и заставляла копать именно кривой лапой, пока та не окрепла. Из-за этой лапы стая и обрекла новорождённого на смерть: таков волчий закон. Когда приёмная мать пропадает, Фаолан остаётся один в огромном диком краю. Медведем ему не стать, а о волках он почти ничего не знает.
   retellings:
     illness_disability: >-
-      Стая увидела в кривой лапе приговор, а медведица — повод для упражнений. Фаолан вырастает сильным рядом с той, которая в нём не сомневалась.
+      Стая увидела в кривой лапе приговор, а медведица — повод для упражнений, и волчонок вырос сильным рядом с той, что в нём не сомневалась.
     orphan_adoption: >-
       Волк, воспитанный медведицей, навсегда останется немного медведем. Такая любовь не мешает искать своих, она даёт то, чего у них нет.
+  hooks:
+    animal_heroes: >-
+      Волчонок ловит лосося, как гризли, и встаёт на задние лапы, как гризли. Осталось выяснить, как живут волки — те самые, что оставили его умирать.
 
 - id: lavrinovich-lyubov-pod-napryazheniem
   title: "Любовь под напряжением"
@@ -132,17 +157,19 @@
   original_language: ru
   genre: romance
   age: [15, 17]
+  best_age: 16
   length: medium
   main_themes: [first_love]
-  tags: [rebel, magic_nearby]
+  tags: [rebel, among_friends, magic_nearby, set_today, warm, easy, girl_lead, much_romance, teen_favourite, romantic_comedy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Человек тебе улыбается, говорит что-то вежливое, а ты отчётливо слышишь, что он думает на самом деле. С Лерой Журавлёвой такое теперь случается, и лестного в чужих головах нашлось немного. Раньше она жила так, будто вокруг статисты, и ей было вполне удобно. Теперь у каждого обнаружились свои обиды и тревоги, и уши от них не заткнёшь. Казалось бы, хоть в любви такая подсказка пригодится, но в собственных чувствах Лере по-прежнему надо разбираться самой.
   retellings:
     first_love: >-
-      Даже слыша чужие мысли, Лера не избавлена от главного риска. Чтобы стать кому-то близкой, приходится открыться самой.
-    guilt_conscience: >-
-      Лера задевала людей походя и не считала это виной. Услышать, каково им рядом с ней, неприятно, зато после этого можно начать вести себя иначе.
+      Чужие мысли Лера слышит, а свои чувства разобрать не может: с такой подсказкой влюбляться, выходит, ничуть не проще, чем без неё.
+  hooks:
+    special_gift: >-
+      Хочешь знать, что о тебе думают на самом деле? Лера теперь знает и очень хотела бы выключить звук.
 
 - id: lavrova-kuda-skachet-petushinaya-loshad
   title: "Куда скачет петушиная лошадь?"
@@ -150,75 +177,91 @@
   year: 2014
   original_language: ru
   genre: fairy_tale
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [great_evil]
-  tags: [dreamer, journey, magic_nearby, books_writing, ecology]
+  main_themes: [myths]
+  tags: [dreamer, journey, magic_nearby, set_today, funny, thoughtful, moderate, girl_lead, niche, ethnic_roots, aliens, books_writing]
   confirmed_by: https://newhorizonsf.ru/?p=633
   annotation: >-
     Когда из какого-нибудь края уезжают люди, это грустно, а когда оттуда уходят даже лесные духи — это уже катастрофа. Именно она надвигается на землю коми. Спасательный отряд подобрался пёстрый: богатырь Пера из старых преданий, инопланетные гости и школьница Даша, которая до сих пор интересовалась в основном вампирами из собственного романа. Спутники препираются и попадают в нелепые положения, а Даша впервые как следует разглядывает места, из которых мечтала уехать.
   retellings:
     great_evil: >-
-      Пустота приходит туда, откуда ушли люди и где забыли свои сказки. Даше родные места казались скучными, пока не выяснилось, что без неё их некому беречь.
+      Пустота приходит туда, откуда уехали люди и где забыли свои сказки, и остановить её должна девочка, которая сама мечтала уехать.
+  hooks:
+    myths: >-
+      Богатырь из преданий коми, инопланетяне и школьница с недописанным романом про вампиров едут спасать северный край и всю дорогу препираются.
 
 - id: le-guin-volshebnik-zemnomorya
   title: "Волшебник Земноморья"
   author: Урсула Ле Гуин
   year: 1968
   original_language: en
+  series: "Земноморье"
   genre: fantasy
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [rebel, thinker, journey, magic_world, sea]
+  main_themes: [magic_school, guilt_conscience]
+  tags: [rebel, thinker, journey, school_life, magic_world, timeless, thoughtful, dark, ends_well, demanding, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_animal_death, note_frightening, note_illness, epic_fantasy, dragons, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чтобы утереть нос сопернику, лучший ученик школы волшебников вызывает дух умершей и впускает в мир безымянную Тень. Гед вырос в горной деревне, пас коз и привык, что всё даётся ему легко. Теперь у него шрамы на лице и преследователь, от которого не укрыться ни на одном острове Земноморья. Власть над вещью здесь получает тот, кто знает её истинное имя, но как зовут эту тварь, не могут сказать даже мудрейшие.
   retellings:
     guilt_conscience: >-
-      Пока Гед бежит от того, что натворил, оно растёт и набирается сил. Стоит развернуть лодку навстречу, и погоня становится дорогой, у которой есть конец.
+      Пока Гед бежит от того, что натворил, оно растёт у него за спиной; всё меняется в день, когда он разворачивается и идёт навстречу.
     rivalry: >-
       Одна насмешка задела Геда сильнее, чем все предостережения учителей. Когда доказываешь что-то сопернику, твоим даром распоряжается он.
-    temptation: >-
-      Чем больше волшебник может, тем реже колдует: молчаливый Огион мокнет под дождём, хотя умеет отвести тучу. Геду дорого обходится понимание, почему это так.
+  hooks:
+    magic_school: >-
+      Узнай истинное имя вещи — и она тебе подчинится. Гед лучший в школе волшебников, но у того, что он выпустил в мир, имени, говорят, нет.
+    quest: >-
+      Маленькая лодка, острова, драконы и погоня, которая уводит за край всех карт.
 
 - id: leblan-arsen-lyupen
   title: "Арсен Люпен — джентльмен-грабитель"
   author: Морис Леблан
   year: 1907
   original_language: fr
+  series: "Арсен Люпен"
   genre: detective
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [joker, thinker, investigation, past_era]
+  main_themes: [intrigue]
+  tags: [joker, thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, short_stories, note_death, note_suicide, heist, antihero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Посреди океана на лайнер приходит телеграмма: среди пассажиров первого класса скрывается знаменитый вор Арсен Люпен. На самом важном слове связь обрывается. Так начинается книга о человеке, который меняет лица как перчатки, письменно предупреждает барона об ограблении, сидя в тюремной камере, и вежливо сообщает, что на собственный суд не явится. Упрямый инспектор Ганимар идёт за ним по пятам, а читателю остаётся гадать, в чём фокус на этот раз.
-  retellings:
+  hooks:
+    intrigue: >-
+      Сидя в тюремной камере, Люпен письменно сообщает барону, какие картины у него заберёт и в какую ночь. Барон выставляет охрану. Угадай, поможет ли.
     unsolved_mystery: >-
-      Лучшая отмычка Люпена — чужая уверенность. Когда все ждут от него невозможного, люди сами открывают нужные двери, так что проверять стоит прежде всего собственные ожидания.
+      Кто вор, известно с обложки. Вопрос каждый раз в другом: под чьим лицом он прячется и как он это сделал?
 
 - id: lederman-kalendar-mayya
   title: "Календарь ма(й)я"
+  other_titles: ["Календарь майя"]
   author: Виктория Ледерман
   year: 2016
   original_language: ru
   genre: science_fiction
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [friendship]
-  tags: [rebel, quiet_observer, school_life, magic_nearby]
+  main_themes: [time_travel, friendship]
+  tags: [rebel, quiet_observer, school_life, among_friends, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, note_illness, time_loop, team_of_friends]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     До летних каникул остаётся чуть больше недели, и с каждым утром они всё дальше: дни пошли в обратном порядке. Замечают это только трое шестиклассников — Глеб, Юра Карасёв и Лена Зюзина. Для остальных вчерашнее ещё не случилось, поэтому жаловаться бесполезно, зато и наказания можно не бояться. Радости от такой свободы хватает ненадолго. Похоже, всё началось с надписи на древней стене, и разбираться с ней придётся втроём, хотя по доброй воле они бы и за одну парту не сели.
   retellings:
     friendship: >-
-      Глеб, Юра и Лена ни за что не выбрали бы друг друга сами. Стоило узнать, как каждый из них живёт после уроков, и случайные попутчики стали нужными людьми.
+      Трое шестиклассников ни за что не выбрали бы друг друга сами, пока не увидели, как каждый из них живёт после уроков.
     guilt_conscience: >-
       Утром все забудут, что ты натворил, — казалось бы, делай что хочешь. Только сам Глеб помнит каждый свой поступок, и этого достаточно, чтобы захотеть поступать иначе.
-    loneliness: >-
-      Глеб заранее решил, что в новом классе дружить не с кем. Времени пришлось пойти вспять, чтобы он разглядел тех, кто сидел за соседними партами.
+  hooks:
+    time_travel: >-
+      Ложишься спать в среду, просыпаешься во вторник. Твори что хочешь, наутро никто не вспомнит, — только каникулы не наступят уже никогда.
 
 - id: lederman-pervokursnitsa
   title: "Первокурсница"
@@ -226,18 +269,19 @@
   year: 2016
   original_language: ru
   genre: romance
-  age: [15, 17]
+  age: [14, 17]
+  best_age: 16
   length: medium
   main_themes: [first_love]
-  tags: [joker, rebel, school_life, family_home]
+  tags: [joker, rebel, school_life, family_home, real_world, set_today, funny, easy, girl_lead, much_romance, niche, love_triangle, father]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Школа позади, а взрослой Саша почему-то не стала: сначала делает, потом думает, потом расхлёбывает. На первом курсе иняза для этого масса возможностей. Учёба может подождать, ведь есть задача поважнее — добиться парня, который выбрал не её. Саша пускает в ход всю свою изобретательность и не очень смотрит, кого задевает по дороге. Между тем и дома накопились разговоры, от которых не отшутишься, и самый трудный из них — об отце.
   retellings:
     first_love: >-
-      Желание добиться человека легко принять за любовь. Саша замечает разницу, когда начинает думать о том, каково приходится другим от её побед.
-    divorce: >-
-      Взрослые запутали семейную историю задолго до того, как Саша выросла. Отвечать за их решения она не обязана, зато может сама понять, кто ей близок.
+      Саша идёт на штурм чужого парня по всем правилам военной науки и не успевает задать себе один вопрос: а любит ли она его вообще?
+    growing_up: >-
+      Студенческий билет Саше выдали сразу, а привычку думать хотя бы на полшага вперёд приходится добывать самой, шишка за шишкой.
 
 - id: lederman-teoriya-neveroyatnostey
   title: "Теория невероятностей"
@@ -245,18 +289,22 @@
   year: 2018
   original_language: ru
   genre: science_fiction
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [loneliness]
-  tags: [outsider, school_life, magic_nearby]
+  main_themes: [other_world, friendship]
+  tags: [outsider, school_life, among_friends, magic_nearby, set_today, gripping, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, team_of_friends]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Квартира та же, школа та же, только Матвея здесь никто не знает: в этом мире вместо него родилась девочка Милослава. Семиклассник, которому для счастья хватало компьютера и закрытой двери, остаётся без ужина, ночлега и возможности доказать, что он вообще существует. Поверить в такое способен разве что Веня Ватрушкин, главный недотёпа класса. Дома Матвей на него и не глядел, а теперь вместе с ним ищет дорогу в ту вероятность, где он снова будет чьим-то сыном.
   retellings:
+    friendship: >-
+      Ночлег и ужин Матвею добывает главный недотёпа класса, на которого он в своём мире даже не глядел. Просто так, потому что человеку плохо.
     loneliness: >-
       Матвей был уверен, что ему никто не нужен, пока не попал в мир, где его никто не знает. Там и выяснилось, как много значит человек, которому не всё равно, где ты будешь ночевать.
-    friendship: >-
-      Нелепый Ватрушкин помогает незнакомцу просто потому, что тому плохо. Рядом с ним Матвей заново решается доверять людям и пробует отвечать тем же.
+  hooks:
+    other_world: >-
+      Приходишь домой, а в твоей комнате живёт какая-то девчонка, и мама смотрит на тебя как на чужого: сына у неё никогда не было.
 
 - id: lederman-vsego-odinnadtsat
   title: "Всего одиннадцать! или Шуры-муры в пятом «Д»"
@@ -264,20 +312,19 @@
   year: 2017
   original_language: ru
   genre: romance
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [first_love]
-  tags: [adventurer, quiet_observer, school_life, new_school_moving]
+  main_themes: [first_love, friendship]
+  tags: [adventurer, quiet_observer, school_life, among_friends, real_world, set_today, funny, warm, easy, boy_lead, girl_lead, much_romance, sure_hit, love_triangle, friends_drifting, overprotection]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Любовь в пятом классе — дело разорительное: сбережения уходят на подарки, а лучший друг превращается в соперника. Егор и Никита наперегонки добиваются внимания новенькой, Ангелины, и каждый следующий подвиг выходит глупее и опаснее предыдущего. Останавливать их она не торопится, и на то у неё есть причины. Слово дают всем троим, поэтому читатель раньше самих героев видит, кто кого не понял и чем они рискуют.
   retellings:
     first_love: >-
-      В одиннадцать лет влюбляются всерьёз, что бы ни думали взрослые. Только симпатию Ангелины нельзя выиграть, как приз: ни подарками, ни риском.
-    rivalry: >-
-      Пока Егор и Никита стараются обойти друг друга, ставки растут сами собой. Полезно остановиться и посмотреть, кому нужна эта гонка и что в ней можно потерять.
+      В одиннадцать влюбляются всерьёз, что бы ни думали взрослые, — до пустой копилки и очень глупых подвигов. Жаль, симпатию не выдают за них как приз.
     friendship: >-
-      Дружба длиной во всю жизнь кажется вечной, пока не даст первую трещину. Тут и обнаруживается, что другу сейчас так же больно, как тебе.
+      Двое дружили всю жизнь, целых одиннадцать лет, а тут пришла новенькая. И каждому невдомёк, что другу сейчас точно так же скверно.
 
 - id: lem-nepobedimyy
   title: "Непобедимый"
@@ -286,17 +333,21 @@
   original_language: pl
   genre: science_fiction
   age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, future_science]
+  main_themes: [space]
+  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_frightening, note_illness, aliens]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Могучий крейсер садится на пустынную планету, чтобы узнать, отчего замолчал точно такой же корабль. «Кондор» находят почти целым: припасов вдоволь, экипаж погиб, а на кусках мыла — следы зубов. На суше здесь нет ничего живого, только металлические заросли и чёрные тучи. Вскоре и люди с «Непобедимого» начинают терять память. Когда самое мощное оружие оказывается бессильным, навигатору Рохану предстоит идти на поиски пропавших пешком и в одиночку.
   retellings:
+    big_questions: >-
+      Всё ли во Вселенной существует для нас и обязательно ли побеждать то, чего не понимаешь? Экипажу крейсера ответ обходится дорого.
+  hooks:
+    space: >-
+      На мёртвой планете стоит целый, полный припасов крейсер, экипаж погиб, а на мыле — следы зубов. Второй такой же корабль только что сел рядом.
     unsolved_mystery: >-
-      Экипаж ищет врага с замыслом и злой волей и потому долго ничего не понимает. Разгадка требует допустить, что мир может быть устроен совсем не по-человечески.
-    fear_courage: >-
-      Рохан идёт в ущелье без брони и силового поля, хотя мог отказаться. Он боится, но знает: летать можно, только пока каждый уверен, что его не бросят.
+      Кто мог одолеть самый мощный корабль землян там, где на суше нет даже травы?
 
 - id: lem-rasskazy-o-pilote-pirkse
   title: "Рассказы о пилоте Пирксе"
@@ -305,17 +356,20 @@
   original_language: pl
   genre: science_fiction
   age: [12, 17]
+  best_age: 15
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, big_passion, future_science]
+  main_themes: [space]
+  tags: [quiet_observer, thinker, big_passion, future_science, set_in_future, thoughtful, twist, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, aviation, inventions, ordinary_hero]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     На лётном испытании курсанту Пирксу угрожают не метеориты, а две мухи, забравшиеся в кабину. Он вообще мало похож на героя: круглощёкий, рассеянный, далеко не отличник. Но от рассказа к рассказу именно Пиркс понимает, почему не возвращаются патрульные ракеты, что погубило людей на лунной станции и кто выстукивает морзянку в трубах старого корабля. Космос у Лема — трудная работа, где техника ошибается не реже человека.
-  retellings:
+  hooks:
+    space: >-
+      Космос здесь — работа: ржавые грузовики, врущие приборы и две мухи, из-за которых можно врезаться в Луну.
+    robots: >-
+      Старый ремонтный робот выстукивает по трубам морзянку — переговоры экипажа, погибшего много лет назад. Что будет, если ему ответить?
     unsolved_mystery: >-
-      Безупречные пилоты верят приборам и действуют по инструкции, а Пиркс мешкает: что-то не сходится. Эта секунда сомнения и оказывается самым точным инструментом.
-    self_acceptance: >-
-      Пиркс завидует блестящим однокурсникам и считает себя недотёпой. С годами выясняется, что его медлительная честность выручает там, где пасуют отличники и автоматы.
+      Отличные пилоты один за другим не возвращаются из пустого сектора, где нет решительно ничего. Следующим летит Пиркс.
 
 - id: lem-zvyozdnye-dnevniki
   title: "Звёздные дневники Ийона Тихого"
@@ -324,55 +378,68 @@
   original_language: pl
   genre: humour
   age: [13, 17]
+  best_age: 16
   length: long
-  main_themes: [comic_trouble]
-  tags: [joker, adventurer, journey, future_science]
+  main_themes: [space, comic_trouble]
+  tags: [joker, adventurer, journey, future_science, set_in_future, funny, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, satire, absurd, aliens, time_loop, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чтобы починить ракету, нужны двое, а Ийон Тихий летит один — пока не попадает в петлю времени и не встречает себя завтрашнего. Казалось бы, спасение, но договориться с собой невозможно, и вскоре корабль набит скандалящими Тихими. В других путешествиях этот космический Мюнхгаузен притворяется роботом на планете роботов, краснеет за человечество перед межзвёздным собранием и пытается исправить всемирную историю. Обо всём он докладывает с полной серьёзностью.
-  retellings:
+  hooks:
+    space: >-
+      Космический Мюнхгаузен с каменным лицом докладывает, как шпионил среди роботов и краснел за человечество перед всей Галактикой.
     comic_trouble: >-
-      Тихий вчерашний и Тихий завтрашний ссорятся из-за шоколада, вместо того чтобы закрутить одну гайку. Главного виновника своих неприятностей полезно иногда увидеть со стороны и рассмеяться.
+      Ракета набита Тихими — понедельничным, четверговым, пятничным. Они дерутся, воруют друг у друга шоколад и не могут закрутить одну гайку.
+    time_travel: >-
+      Тихому поручают подправить всемирную историю. Судя по тому, что у нас в учебниках, не всё прошло гладко.
 
 - id: lendi-syshchik-skelet
   title: "Сыщик-скелет идёт по следу"
   author: Дерек Ленди
   year: 2007
   original_language: en
+  series: "Скелетжер Ловкач"
   genre: detective
   age: [12, 15]
+  best_age: 12
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, rebel, investigation, magic_nearby]
+  main_themes: [great_evil]
+  tags: [adventurer, rebel, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, warrior_girl, vampires, monsters]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     На похоронах дяди-писателя Стефани замечает господина в шарфе и тёмных очках и ещё не знает, что под шарфом у него голый череп. Девочка наследует дядин дом, и стоит ей остаться там на ночь, как вламывается незнакомец, требующий какой-то ключ. Спасает её тот самый скелет — сыщик, маг и неисправимый остряк. Стефани навязывается ему в напарницы и попадает в тайный Дублин, где идёт охота за древним оружием. Похоже, дядя умер не своей смертью.
-  retellings:
-    unsolved_mystery: >-
-      Дядины романы считались выдумкой, а его завещание — чудачеством. Разгадка даётся тому, кто готов перечитать знакомые слова так, будто всё в них сказано всерьёз.
+  hooks:
     great_evil: >-
-      Старейшины так дорожат перемирием, что предпочитают не замечать врага. Иногда вся оборона мира состоит из двоих упрямцев, которые не перестают задавать вопросы и шутить.
+      Мир спасают двенадцатилетняя упрямица и скелет в безупречном костюме, который швыряется огнём и острит, даже когда его бьют.
+    unsolved_mystery: >-
+      Дядя оставил Стефани дом, а в нём какой-то ключ, за который готовы убить. Знать бы ещё, как он выглядит и что отпирает.
 
 - id: lengl-izlom-vremeni
   title: "Излом времени"
+  other_titles: ["Складка времени", "Трещина во времени"]
   author: Мадлен Л’Энгл
   year: 1962
   original_language: en
+  series: "Квинтет времени"
   genre: science_fiction
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 12
   length: medium
-  main_themes: [self_acceptance]
-  tags: [outsider, protector, journey, future_science]
+  main_themes: [space, self_acceptance]
+  tags: [outsider, protector, journey, future_science, magic_nearby, last_century, thoughtful, warm, ends_well, moderate, girl_lead, some_romance, niche, classic, note_abduction, note_frightening, father, aliens, gifted]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     На этой планете все дети бьют мячом о землю в одном ритме, а того, кто сбился, отправляют на исправление. Где-то здесь держат пропавшего отца Мег, учёного-физика. Сама она на Земле слывёт трудной: дерётся, дерзит учителям и ненавидит своё отражение. Три диковинные старушки перенесли её сюда через складку пространства вместе с младшим братом и новым приятелем, но дальше дети пойдут одни. Вместо оружия Мег велено положиться на собственные недостатки.
   retellings:
     self_acceptance: >-
-      Мег мечтала стать как все, пока не увидела планету, где это удалось. Там её спасает ровно то, за что ругали в школе.
-    peer_pressure: >-
-      Подчиниться общему ритму легко и даже приятно: больше ничего не надо решать. Мег сбивается с него нарочно, чтобы остаться собой.
+      Мег мечтала стать как все, пока не попала на планету, где это удалось; там ей пригодились упрямство и злость — всё, за что ругали в школе.
+    against_the_system: >-
+      Подчиниться общему ритму даже приятно: ничего больше не надо решать. Мег сбивается с него нарочно.
     siblings: >-
       Маленький брат всегда понимал Мег без слов, а теперь дозваться его может только она. Для этого нужно то, чего нет у самого могучего разума.
+  hooks:
+    space: >-
+      Шаг сквозь складку пространства — и ты на планете, где все мячи стучат в такт, все двери открываются разом и где-то заперт твой отец.
 
 - id: lermontov-ashik-kerib
   title: "Ашик-Кериб"
@@ -380,19 +447,23 @@
   year: 1846
   original_language: ru
   genre: fairy_tale
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
   main_themes: [first_love]
-  tags: [dreamer, journey, magic_nearby]
+  tags: [dreamer, journey, magic_nearby, long_ago, warm, ends_well, moderate, boy_lead, much_romance, dated, classic, school_curriculum, note_suicide, music, global_south]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     У бедного певца из Тифлиса есть ровно семь лет, чтобы разбогатеть и вернуться, — иначе его невеста выйдет за другого. Ашик-Кериб слишком горд, чтобы жить на деньги её отца, и уходит странствовать, надеясь только на свои песни. Соперник крадёт его одежду и объявляет, что певец утонул, но Магуль-Мегери не верит. А сам он при дворе паши так привыкает к славе и золоту, что спохватывается, когда до срока остаётся три дня. Короткая восточная сказка.
   retellings:
     first_love: >-
-      Магуль-Мегери не верит дурной вести и не сидит сложа руки: она отправляет по городам золотое блюдо, которое любимый узнает. Верность у неё деятельная и находчивая.
+      Невеста певца не верит вести о его гибели и рассылает по городам знак, который узнает только он: ждать тоже можно деятельно.
     temptation: >-
       Богатство было нужно Ашик-Керибу ради свадьбы, а в сытой жизни он чуть не забыл о самой свадьбе. Полезно иногда вспоминать, зачем ты вышел из дома.
+  hooks:
+    myths: >-
+      До свадьбы невесты с другим три дня, а пути — два месяца. И тут появляется всадник на белом коне.
 
 - id: lermontov-geroy-nashego-vremeni
   title: "Герой нашего времени"
@@ -401,20 +472,23 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [self_acceptance]
-  tags: [rebel, thinker, past_era, journey]
+  main_themes: [big_questions]
+  tags: [rebel, thinker, past_era, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_death, note_child_death, note_abduction, note_animal_death, note_suicide_mention, note_violence, note_alcohol, antihero, mountains, love_triangle, literary_puzzle]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Печорин умён, храбр, видит людей насквозь — и приносит несчастье тем, кто к нему привяжется. На Кавказе он похищает княжну Бэлу, в Тамани выслеживает контрабандистов, на водах от скуки влюбляет в себя Мери и доводит приятеля до дуэли. Сначала о нём рассказывает добрый Максим Максимыч, потом случайный попутчик, и наконец открывается его собственный дневник. Там Печорин судит себя без пощады и никак не может понять, для чего родился.
   retellings:
-    self_acceptance: >-
-      Печорин разбирает себя по косточкам и знает каждый свой порок. Но самонаблюдение ничего не меняет, пока служит оправданием: такой уж я человек.
+    big_questions: >-
+      Зачем я жил, если силы были огромные, а ушли на то, чтобы портить жизнь другим? Печорин спрашивает себя об этом в ночь перед дуэлью и не врёт в ответ.
     loneliness: >-
       Старик бежит через площадь, чтобы его обнять, а Печорин вежливо протягивает руку. Его одиночество сложено из таких минут, когда он сам не шагнул навстречу.
     rivalry: >-
-      Грушницкий бесит Печорина, потому что похож на него, как карикатура. Игра самолюбий приводит обоих на край обрыва, где отступить уже стыднее, чем выстрелить.
+      Приятель бесит Печорина, потому что похож на него, как карикатура, и игра самолюбий доводит обоих до края обрыва.
+    self_acceptance: >-
+      Печорин разбирает себя по косточкам и знает каждый свой порок. Но самонаблюдение ничего не меняет, пока служит оправданием: такой уж я человек.
 
 - id: lermontov-mtsyri
   title: "Мцыри"
@@ -423,16 +497,19 @@
   original_language: ru
   genre: adventure
   age: [13, 17]
+  best_age: 14
   length: short
   main_themes: [loneliness]
-  tags: [rebel, dreamer, on_their_own, animals_nature]
+  tags: [rebel, dreamer, on_their_own, animals_nature, real_world, long_ago, moving, thoughtful, ends_tragically, demanding, boy_lead, no_romance, niche, classic, school_curriculum, verse, note_death, note_child_death, note_animal_death, note_abduction, note_illness, runaway, mountains, ethnic_roots]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     В грозовую ночь, когда монахи в страхе лежат у алтаря, юный послушник бежит из монастыря в горы. Ребёнком его привезли сюда пленным; его вылечили, вырастили и вот-вот постригут в монахи, а он всё помнит родной аул, отца и песни сестёр. На воле его ждут три дня: цветущий лес, девушка с кувшином, потерянная тропа и схватка с барсом. Почти вся поэма — его исповедь, в которой он ни в чём не раскаивается. Читается на одном дыхании.
   retellings:
     loneliness: >-
-      Мцыри сыт и укрыт, но ему некого назвать отцом или сестрой. Заботы мало, если никто не спрашивает, по чему ты тоскуешь.
+      Мцыри вылечили, одели и выкормили, только отцом или сестрой ему назвать некого — и ради этих двух слов он уходит в грозу.
+    big_questions: >-
+      Что весит больше: долгие спокойные годы за стеной или три дня на воле? Мцыри отвечает не задумываясь.
     injustice_repression: >-
       За Мцыри решили, где ему жить и кем стать. Три дня на воле показывают ему, сколько в нём силы, о которой за стенами никто не догадывался.
 
@@ -441,19 +518,21 @@
   author: Гастон Леру
   year: 1907
   original_language: fr
+  series: "Рультабий"
   genre: detective
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation]
+  main_themes: [whodunit]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, boy_lead, some_romance, niche, classic, note_death, note_illness, closed_circle, young_detectives, balls_manors]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Из запертой изнутри комнаты доносятся крики и выстрелы; дверь выламывают — дочь профессора тяжело ранена, а преступника нет. На окне решётка, потайных ходов не существует. В замок Гландье приезжает знаменитый сыщик Фредерик Ларсан, а следом — восемнадцатилетний репортёр Рультабий, уверенный, что обойдёт мастера. Пока они состязаются, над невиновным собираются улики, а неизвестный готовит новое нападение и снова исчезает на глазах у свидетелей.
-  retellings:
+  hooks:
+    whodunit: >-
+      Дверь заперта изнутри, на окне решётка, за дверью крики и выстрелы. Её ломают — преступника нет. План дома прилагается: попробуй догадаться раньше репортёра.
     unsolved_mystery: >-
-      Следы можно подделать, поэтому Рультабий сначала решает, что вообще возможно, и лишь потом смотрит под ноги. Если выходит чудо, ошибка спрятана в самом условии задачи.
-    rivalry: >-
-      Против юного репортёра — чужая слава, опыт и снисходительные усмешки. Он внимательно следит за работой соперника, но ни одного вывода не принимает из почтения.
+      За человеком бегут по галерее с трёх сторон, преследователи сталкиваются лбами, а между ними — никого.
 
 - id: leskov-chelovek-na-chasakh
   title: "Человек на часах"
@@ -462,16 +541,17 @@
   original_language: ru
   genre: historical
   age: [11, 16]
+  best_age: 13
   length: short
-  main_themes: [guilt_conscience]
-  tags: [protector, past_era]
+  main_themes: [guilt_conscience, injustice_repression]
+  tags: [protector, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_violence, russian_history]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
     Часовой у Зимнего дворца слышит, как в невской полынье тонет человек, — а покинуть пост нельзя под страхом страшной кары. Зима 1839 года, ночь, на набережной ни души. Солдат Постников твёрдо помнит присягу, но крик всё ближе и всё слабее. То, что он сделает, к утру поднимет на ноги ротного, батальонного и самого обер-полицеймейстера, и главной их заботой станет, как бы правда не дошла до государя. Лесков уверяет, что ничего здесь не выдумал.
   retellings:
     guilt_conscience: >-
-      Устав велит Постникову стоять, а сердце не даёт слушать, как гибнет человек. Он выбирает то, с чем сможет жить дальше, и о награде даже не думает.
+      Устав велит часовому стоять, а сердце не даёт слушать, как тонет человек, и солдат выбирает то, с чем сможет жить дальше.
     injustice_repression: >-
       Начальники вовсе не злодеи, просто каждый бережёт своё место. Так выходит, что похвала и наказание достаются не тем, но цену самого поступка это не меняет.
 
@@ -482,18 +562,19 @@
   original_language: ru
   genre: fairy_tale
   age: [11, 15]
+  best_age: 13
   length: short
-  main_themes: [rivalry]
-  tags: [thinker, past_era, big_passion]
+  main_themes: [injustice_repression]
+  tags: [thinker, past_era, big_passion, real_world, long_ago, funny, thoughtful, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_death, note_alcohol, note_violence, russian_history, inventions, satire]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
     Англичане поднесли русскому царю стальную блоху размером с соринку, и она умеет танцевать. Теперь тульским оружейникам велено сделать что-нибудь ещё удивительнее. Три мастера запираются в домике и две недели стучат молоточками, не выходя даже на крик о пожаре. Показывать работу повезут косого левшу — без документов, в старой одёжке, сперва во дворец, а там и в Лондон. Сказ полон уморительных словечек вроде «мелкоскопа», но смех в нём с горчинкой.
   retellings:
-    rivalry: >-
-      Тулякам велено во что бы то ни стало превзойти англичан. Но когда главное — утереть нос сопернику, легко упустить из виду, зачем вещь была сделана.
     injustice_repression: >-
       Работой левши гордится сам государь, а мастера таскают за волосы, и даже имени его не сохранилось. Лесков заставляет заметить человека, которого заслонило его собственное чудо.
+    rivalry: >-
+      Тульским мастерам велено во что бы то ни стало превзойти англичан, и за этой гонкой легко забыть, что блоха вообще-то должна танцевать.
     vocation: >-
       У левши золотые руки, и он честно признаёт, что арифметике не учился. Дару нужна наука, и настоящий мастер даже в гостях смотрит, чему бы поучиться.
 
@@ -504,36 +585,42 @@
   original_language: fr
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [first_love]
-  tags: [quiet_observer, dreamer, school_life, magic_nearby]
+  main_themes: [first_love, special_gift]
+  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, magical_realism, father, mother, medicine]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Самый маленький в классе новичок обнаруживает, что чужие тени уходят за ним и рассказывают, о чём горюют их хозяева. Своих бед у него тоже хватает: отец ушёл из семьи, а главный силач школы не даёт проходу. Летом у моря он встречает Клеа, девочку, которая не говорит, зато пишет в небе воздушным змеем, и даёт ей обещание. Пройдут годы, мальчик станет студентом-медиком и поможет многим, прежде чем поймёт, чего не хватает ему самому.
   retellings:
     first_love: >-
-      С Клеа можно было ничего не объяснять и не скрывать своей странности. Такое чувство не становится пустяком оттого, что случилось в детстве.
+      Девочка у моря не говорила ни слова, зато писала ему в небе воздушным змеем. Такое не становится пустяком оттого, что случилось в детстве.
     divorce: >-
       Мальчик долго ищет, чем же он провинился, раз папа ушёл. Ничем: у взрослых своя история, и ребёнку видна лишь малая её часть.
+  hooks:
+    special_gift: >-
+      Постоишь рядом с человеком на солнце — и его тень уходит с тобой, чтобы шёпотом попросить за хозяина.
 
 - id: leyn-oblako-smerti
   title: "Облако смерти"
   author: Эндрю Лейн
   year: 2010
   original_language: en
+  series: "Молодой Шерлок Холмс"
   genre: detective
   age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, past_era]
+  main_themes: [whodunit]
+  tags: [thinker, adventurer, investigation, past_era, summer_holidays, real_world, long_ago, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_abduction, note_frightening, young_detectives, balls_manors]
   confirmed_by: https://libking.ru/books/det-/detective/447131-38-endryu-leyn-oblako-smerti.html
   annotation: >-
     Щепотка жёлтого порошка, подобранная возле мертвеца, — первая улика в жизни Шерлока Холмса. Ему четырнадцать, вместо доктора Ватсона у него беспризорник Мэтти, а наблюдать и делать выводы его только начал учить американец Кроу. Взрослые напуганы волдырями на теле и опасаются заразы; мальчика больше занимает странное тёмное облако. Любопытство быстро доводит его до погонь, драк и знакомства с человеком, у которого счёты со всей Британией.
-  retellings:
-    unsolved_mystery: >-
-      Пока город боится чумы, Шерлок подбирает щепотку порошка и ищет знатока. Гениальность начинается с привычки проверять то, что всем и так ясно.
-    vocation: >-
-      Великим сыщиком ещё никто не родился. Нужны были испорченные каникулы и учитель, который вместо латыни спрашивал, что ты видишь и что из этого следует.
+  hooks:
+    whodunit: >-
+      Два трупа в волдырях, тёмное облако, которое движется как живое, и щепотка жёлтого порошка. Шерлоку четырнадцать, и никто ещё не знает, что он гений.
+    thriller: >-
+      Каникулы у дяди обещали скуку, а Шерлока уже пытались сжечь, похитили и допросили с хлыстом в руке.
 
 - id: li-ubit-peresmeshnika
   title: "Убить пересмешника"
@@ -542,19 +629,20 @@
   original_language: en
   genre: realism
   age: [13, 17]
+  best_age: 15
   length: long
-  main_themes: [prejudice]
-  tags: [rebel, family_home, past_era]
+  main_themes: [prejudice, injustice_repression]
+  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, father, small_town]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Глазастик привыкла решать споры кулаками, но теперь драться пришлось бы со всем городом: её отец взялся защищать в суде чернокожего. До сих пор главной заботой девочки и её брата Джима было выманить из дома соседа-затворника, которым пугают детей. А теперь милые, знакомые с рождения жители алабамского городка шипят им вслед и собираются ночью у тюрьмы. Аттикус Финч знает, что его подзащитный невиновен и что это почти ничего не меняет.
   retellings:
     prejudice: >-
-      Город заранее всё знает и про Тома Робинсона, и про страшного соседа. Глазастик открывает, как меняется улица, если посмотреть на неё с чужого крыльца.
+      Город заранее всё знает и про чернокожего подсудимого, и про страшного соседа. Глазастику хватает минуты на чужом крыльце, чтобы увидеть свою улицу иначе.
     injustice_repression: >-
-      Аттикус берётся за дело, понимая, что почти наверняка проиграет. Правда, сказанная вслух при всём городе, всё равно сдвигает что-то в тех, кто её слышал.
-    peer_pressure: >-
-      Толпа у тюрьмы кажется единым зверем, пока девочка не окликает одного человека по имени. Вспомнив, кто он такой, каждый снова отвечает за себя.
+      Отец Глазастика берётся защищать невиновного, зная, что дело проиграно ещё до начала, — иначе он не смог бы смотреть в глаза своим детям.
+    growing_up: >-
+      За три лета Глазастик узнаёт, что милые соседи способны на подлость, а скучный папа в очках — самый храбрый человек в городе.
 
 - id: likhanov-poslednie-kholoda
   title: "Последние холода"
@@ -563,17 +651,18 @@
   original_language: ru
   genre: historical
   age: [11, 15]
+  best_age: 12
   length: short
   main_themes: [war]
-  tags: [protector, quiet_observer, hard_times]
+  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, second_world_war, soviet_life, parent_loss]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Весной 1945 года Коля замечает в столовой мальчика с жёлтым лицом, который выпрашивает остатки чужих обедов. Таких дразнят шакалами. Оказывается, Вадька и его сестрёнка Марья потеряли продуктовые карточки и скрывают это от всех, чтобы не узнала мама, лежащая в больнице. До победы считаные дни, но их ещё нужно прожить, а Коля не знает, вправе ли выдать чужую тайну взрослым.
   retellings:
     war: >-
-      Война достаёт и до города, где не стреляют. Коля узнаёт её в лице голодного мальчишки и больше не может спокойно смотреть в свою тарелку.
+      В этом городе не стреляют. Война здесь — жёлтое лицо мальчика, который ждёт, не оставит ли Коля что-нибудь на тарелке.
     early_responsibility: >-
-      Вадька тянет на себе сестру и бережёт маму, пока хватает сил. Есть ноша, с которой нельзя оставаться одному, и принять помощь тут совсем не стыдно.
+      Голодный мальчишка тянет на себе сестрёнку и бережёт от правды больную маму, но есть ноша, с которой нельзя оставаться одному.
     poverty: >-
       За обидной кличкой стоит человек, которому нечего есть. Помочь так, чтобы не унизить, — умение, которое Коля перенимает у мамы и бабушки.
 
@@ -583,19 +672,20 @@
   year: 1977
   original_language: ru
   genre: romance
-  age: [12, 16]
+  age: [12, 15]
+  best_age: 13
   length: short
-  main_themes: [illness_disability]
-  tags: [outsider, protector, family_home, addiction]
+  main_themes: [illness_disability, first_love]
+  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, soviet_life]
   confirmed_by: library-lists
   annotation: >-
     Лена смотрит во двор из инвалидной коляски, Федя гоняет во дворе голубей, и однажды они начинают разговаривать. Она привыкла к интернату, где жалость под запретом, и остра на язык. Он стыдится пьющего отца, над которым потешается вся округа. Друг перед другом им впервые не нужно притворяться. Но старый квартал идёт под снос, и встреча их может оказаться короткой, как затмение.
   retellings:
     illness_disability: >-
-      Лена не выносит, когда вокруг неё ходят на цыпочках. Федя разговаривает с ней на равных и показывает своих голубей — и это нужнее самой бережной опеки.
+      Лена не выносит, когда вокруг её коляски ходят на цыпочках; Федя просто показывает ей своих голубей и спорит на равных.
     first_love: >-
-      Даже короткая встреча может осветить многое. Лена и Федя теперь знают, что каждого из них можно полюбить вместе со всей его бедой.
-    parents_conflict: >-
+      Окно, голубятня и разговоры через двор — совсем немного, но Лена и Федя теперь знают, что каждого из них можно полюбить вместе со всей его бедой.
+    unsafe_home: >-
       Отцовское пьянство — не Федина вина и не его позор. Становится легче, когда находится человек, которому можно сказать об этом вслух.
 
 - id: lim-shest-alyh-zhuravley
@@ -603,36 +693,44 @@
   author: Элизабет Лим
   year: 2021
   original_language: en
+  series: "Шесть алых журавлей"
   genre: fantasy
   age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [siblings]
-  tags: [rebel, protector, journey, magic_world]
+  main_themes: [myths]
+  tags: [rebel, protector, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, retold_tale, east_asia, dragons, royal_court, step_parent]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Никто не узнаёт принцессу в немой кухонной прислуге, у которой на голове намертво сидит деревянная посудина. Сиори может говорить, но не смеет даже вскрикнуть: мачеха пригрозила, что расплатятся за это жизнью её братья, превращённые в журавлей. Чтобы их вернуть, нужно сплести сеть из волшебного растения, которое обжигает руки. Бывшая баловница берётся за работу, а единственной собеседницей ей долго служит ожившая бумажная птичка.
   retellings:
     siblings: >-
       Братья выросли, занялись делами, и Сиори казалось, что она им больше не нужна. Беда показывает, как крепка эта нить: ради них острая на язык принцесса молчит месяцами.
-    divorce: >-
-      Сиори когда-то тянулась к мачехе, а потом записала её во враги. Про человека, вошедшего в семью, легко сочинить сказку и куда труднее узнать его собственную историю.
+  hooks:
+    myths: >-
+      Дикие лебеди на восточный лад: шесть братьев-журавлей, дракон и принцесса, у которой каждый звук стоит жизни одному из братьев.
+    magic_love: >-
+      Сиори сбежала с собственной помолвки, не взглянув на жениха. Теперь она служанка с миской на голове, а он, как назло, оказался хорошим человеком.
 
 - id: lindgren-kalle-blumkvist
   title: "Суперсыщик Калле Блумквист"
+  other_titles: ["Знаменитый сыщик Калле Блюмквист", "Приключения Калле Блюмквиста"]
   author: Астрид Линдгрен
   year: 1946
   original_language: sv
+  series: "Калле Блумквист"
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [unsolved_mystery]
-  tags: [thinker, dreamer, investigation, summer_holidays]
+  main_themes: [whodunit]
+  tags: [thinker, dreamer, investigation, summer_holidays, among_friends, real_world, last_century, gripping, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_abduction, young_detectives, team_of_friends, small_town]
   confirmed_by: https://beta.livelib.ru/review/1213216-supersyschik-kalle-blumkvist-astrid-lindgren
   annotation: >-
     У Калле есть лупа, трубка без табака и талант великого сыщика — не хватает только хоть какого-нибудь преступления. В сонном шведском городке сыну бакалейщика остаётся играть с Андерсом и Евой Лоттой в войну Алой и Белой розы. Но вот к соседям приезжает дядя Эйнар, который носит в кармане отмычку, слишком жадно читает газеты и куда-то уходит по ночам. Калле начинает слежку и не сразу замечает, что игра кончилась.
-  retellings:
-    unsolved_mystery: >-
-      Над привычкой Калле замечать каждую мелочь посмеиваются даже друзья. Но отпечаток пальца и газетная заметка многое расскажут тому, кто не поленился их сопоставить.
+  hooks:
+    whodunit: >-
+      Зачем приличному соседскому дядюшке отмычка? Калле лезет к спящему за отпечатком пальца и не сразу понимает, что это уже не игра.
 
 - id: lindgren-mio
   title: "Мио, мой Мио"
@@ -641,19 +739,23 @@
   original_language: sv
   genre: fairy_tale
   age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [fear_courage]
-  tags: [dreamer, quiet_observer, magic_world]
+  main_themes: [fear_courage, other_world]
+  tags: [dreamer, quiet_observer, journey, magic_world, timeless, moving, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_abduction, note_death, note_neglect, note_child_death, father, horses, knights]
   confirmed_by: library-lists
   annotation: >-
     Приёмыша Буссе послали за сухарями, а он исчез из Стокгольма: дух из бутылки унёс его в Страну Дальнюю. Там мальчика, который всем только мешал, давно ждёт отец-король, там у него есть настоящее имя — Мио, друг Юм-Юм и белая лошадь Мирамис. Но даже птицы замолкают, стоит упомянуть рыцаря Като, похитителя детей. По древнему предсказанию, сразиться с ним должен именно Мио, а ему очень страшно.
   retellings:
     fear_courage: >-
-      Мио плачет, дрожит и всё равно идёт к чёрному замку. Сил прибавляется всякий раз, когда он вспоминает, что его любят, и слышит рядом дудочку друга.
+      Мальчик плачет, дрожит и всё равно идёт к чёрному замку, а когда становится совсем невмоготу, вспоминает голос отца.
     orphan_adoption: >-
       Буссе твердили, что он обуза, но это была неправда о нём. Он тот же самый мальчик, которого в другом доме ждали все эти годы и которому рады просто так.
+  hooks:
+    other_world: >-
+      Вышел за сухарями, заглянул в пустую бутылку — и вот уже летишь над Стокгольмом туда, где тебя девять лет ищет отец-король.
     great_evil: >-
-      От каменного сердца Като устали даже деревья и скалы его собственной страны. Поэтому у двух мальчишек находятся помощники там, где никто их не ждал.
+      От одного имени рыцаря с каменным сердцем вянут цветы, и уже тысячи лет известно, какой мальчик выйдет против него.
 
 - id: lindgren-rasmus-brodyaga
   title: "Расмус-бродяга"
@@ -662,51 +764,62 @@
   original_language: sv
   genre: adventure
   age: [11, 12]
+  best_age: 11
   length: medium
   main_themes: [orphan_adoption]
-  tags: [dreamer, adventurer, journey, past_era]
+  tags: [dreamer, adventurer, journey, past_era, real_world, long_ago, warm, moving, gripping, ends_well, easy, boy_lead, no_romance, niche, classic, note_hunger, note_corporal_punishment, orphanage, runaway, foster_family]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Из приюта всегда забирают кудрявых девочек, так что Расмусу с его прямыми волосами остаётся одно: сбежать и найти себе родителей самому. Желательно красивых и богатых. Но первым ему попадается Оскар — бродяга с гармошкой, который ночует на сеновалах и поёт за обед. Вдвоём они шагают по летним шведским дорогам, пока не оказываются свидетелями ограбления. А кого заподозрит полиция, если не бродягу, догадаться нетрудно.
   retellings:
     orphan_adoption: >-
-      Расмус заранее придумал, какими должны быть родители. Дорога подсказывает ему примету вернее: свой человек делится с тобой хлебом и не бросает в беде.
+      Расмус ищет родителей красивых и богатых, а дорога подсказывает примету вернее: свой — тот, кто делится бутербродом и не против прямых волос.
+  hooks:
+    thriller: >-
+      Мальчик и бродяга видели то, чего видеть не следовало, и теперь их ищут и полиция, и грабители с револьвером.
 
 - id: lindgren-roni
   title: "Рони, дочь разбойника"
+  other_titles: ["Ронья, дочь разбойника"]
   author: Астрид Линдгрен
   year: 1981
   original_language: sv
   genre: fairy_tale
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [parents_conflict]
-  tags: [rebel, adventurer, animals_nature, on_their_own]
+  main_themes: [parents_conflict, friendship]
+  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, father, runaway, wilderness, horses]
   confirmed_by: library-lists
   annotation: >-
     В ночь, когда родилась Рони, молния расколола разбойничий замок надвое, — а теперь во второй половине поселились заклятые враги её отца. Атаман Маттис обожает дочь и не сомневается, что она будет ненавидеть тех же, кого и он. Но в лесу, среди серых гномов и злобных друд, Рони тайком дружит с Бирком, сыном чужого атамана, и зовёт его братом. Когда вражда двух шаек доходит до подлости, девочке приходится выбирать между другом и домом.
   retellings:
     parents_conflict: >-
-      Рони любит отца и всё-таки отказывается жить по его правилам. Оказывается, одно другому не мешает, хотя двум упрямцам нужно целое лето, чтобы это понять.
+      Рони любит отца и всё-таки уходит жить в пещеру, потому что он неправ. Двум упрямцам нужно целое лето, чтобы сделать шаг друг к другу.
     friendship: >-
-      Можно спасти друг другу жизнь и насмерть поссориться из-за пропавшего ножа. Рони и Бирк узнают, что дружбу приходится беречь и от собственных слов.
+      Можно спасти друг другу жизнь, а потом насмерть разругаться из-за пропавшего ножа: Рони с сыном вражеского атамана успевают и то и другое.
 
 - id: lindo-manolito-ochkarik
   title: "Манолито Очкарик"
   author: Эльвира Линдо
   year: 1994
   original_language: es
+  series: "Манолито Очкарик"
   genre: humour
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, family_home, school_life, grandparents]
+  tags: [joker, family_home, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_corporal_punishment, grandparents]
   confirmed_by: https://raionka.ru/news/item/1116-lindo-e-manolito-ochkarik
   annotation: >-
     Манолито столько болтает, что не выдерживает даже школьный психолог, — так что слушать придётся читателю. Он живёт в Карабанчеле, небогатом квартале Мадрида, с мамой, скорой на расправу, младшим братом, которому всё сходит с рук, и лучшим в мире дедушкой. Есть ещё лопоухий лучший друг, способный на любую подставу, и главный хулиган школы, опасный для очков. Любой день в такой компании кончается катастрофой мирового масштаба.
   retellings:
+    family_warmth: >-
+      Пережить можно любую катастрофу мирового масштаба, если в одной комнате с тобой храпит дедушка, который всегда за тебя.
+  hooks:
     comic_trouble: >-
-      Разбитые очки и очередной нагоняй Манолито тут же превращает в историю. Пережить можно почти всё, если вечером есть кому это рассказать, — а дедушка всегда на его стороне.
+      Заболтать до изнеможения школьного психолога, остаться без очков и схлопотать от мамы — у Манолито это называется обычный день.
 
 - id: livayn-zakoldovannaya-ella
   title: "Заколдованная Элла"
@@ -715,19 +828,18 @@
   original_language: en
   genre: fairy_tale
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [peer_pressure]
-  tags: [rebel, journey, magic_world]
+  main_themes: [magic_love]
+  tags: [rebel, journey, family_home, magic_world, timeless, funny, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_bullying, note_neglect, note_animal_death, retold_tale, royal_court, step_parent, fae]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Эта Золушка трудится на мачеху вовсе не от кротости: она заколдована и физически не может ослушаться. Стоит жадной девице приказать — и Элла отдаёт ей мамино ожерелье. Сопротивляется она как умеет: тянет время, понимает распоряжения буквально, смешит принца и схватывает на лету чужие языки, что очень выручает при встрече с ограми. Но чем дороже ей принц, тем страшнее мысль, что любой, кто узнает её секрет, сможет сделать из неё оружие против него.
-  retellings:
-    peer_pressure: >-
-      Элла не может ослушаться, но в каждом приказе отыскивает щёлочку для своей воли. Умение отказывать растёт из таких маленьких упражнений.
-    first_love: >-
-      Они влюбляются, катаясь по перилам и обмениваясь смешными письмами. А согласие Эллы чего-то стоит лишь в том случае, если она вольна и отказать.
-    divorce: >-
-      Отец женился по расчёту и уехал, оставив дочь с мачехой. Элле помогает помнить себя старая кухарка: и один любящий взрослый в доме меняет очень многое.
+  hooks:
+    magic_love: >-
+      Элла с принцем катаются по перилам и пишут друг другу смешные письма. Но как выйти за него, если любой может приказать тебе его погубить?
+    everyday_magic: >-
+      Фея подарила новорождённой послушание, и с тех пор Элла выполняет любой приказ — так, чтобы приказавший пожалел.
 
 - id: loginov-klyuch-ot-goroda-antonovska
   title: "Ключ от города Антоновска"
@@ -736,37 +848,38 @@
   original_language: ru
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [injustice_repression]
-  tags: [thinker, protector, new_school_moving, school_life, ecology]
+  main_themes: [new_kid]
+  tags: [thinker, protector, new_school_moving, school_life, among_friends, real_world, set_today, inspiring, moderate, boy_lead, niche, ecology, team_of_friends, small_town]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     С одной стороны Антоновска сосновый лес, с другой поля, а скоро, если никто не вмешается, главной достопримечательностью станет мусор. Приезжие дельцы уже всё решили, и спорить с ними взрослые не рвутся. Остаются школьники: Анька, Витька, Вика и Сашка, который вообще-то родом из Москвы и мог бы считать, что его это не касается. Силы неравные, зато для ребят этот городок — совсем не пустое место на карте.
   retellings:
-    injustice_repression: >-
-      Сильные приходят туда, где жители сами махнули на себя рукой. Сашка понимает: мало прогнать одну фирму, надо вернуть Антоновску уверенность, что он достоин лучшего.
-    early_responsibility: >-
-      Бывает, что взрослые опустили руки, а ты ещё школьник. Сашка берётся за дело вместе с друзьями, и чужой городок становится своим как раз потому, что он за него в ответе.
+    new_kid: >-
+      Мальчик из Москвы мог бы считать, что беды Антоновска его не касаются, но чужой городок становится своим, как только берёшься его защищать.
 
 - id: loginov-mnogorukiy-bog-dalayna
   title: "Многорукий бог далайна"
   author: Святослав Логинов
   original_language: ru
   genre: fantasy
-  age: [15, 17]
+  age: [16, 17]
+  best_age: 17
   length: long
-  main_themes: [vocation]
-  tags: [outsider, rebel, journey, magic_world]
+  main_themes: [vocation, great_evil]
+  tags: [outsider, rebel, journey, magic_world, timeless, dark, thoughtful, demanding, boy_lead, man_lead, some_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_sexual_content, note_sexual_violence, note_abduction, note_frightening, epic_fantasy, monsters, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Весь мир — это обнесённое стеной ядовитое море с квадратными островами, и в глубине его живёт ненасытный бог Ёроол-Гуй. Изредка среди людей рождается илбэч, способный поднимать из бездны новую сушу. На нём проклятие: он не может открыться никому и не узнает счастья. Дар достаётся нищему мальчику Шоорану. За ним охотятся и чудовище, и правители, из-за новых земель вспыхивают войны, а он продолжает строить, остров за островом.
   retellings:
     vocation: >-
-      Шооран не получает за свой труд ни славы, ни благодарности и не властен над тем, что люди сделают с его землёй. Он строит, потому что без этого перестал бы быть собой.
-    loneliness: >-
-      Тяжелее всего илбэчу молчать о главном рядом с теми, кого он любит. По его судьбе видно, какая это ценность — возможность хоть кому-то рассказать о себе.
+      Строителя островов проклинают, травят и воюют за каждый поднятый им клочок суши, а он строит дальше, потому что иначе перестанет быть собой.
+    big_questions: >-
+      Отвечает ли творец за то, что люди сделают с его даром? Каждый новый остров здесь приносит и хлеб, и войну.
+  hooks:
     great_evil: >-
-      Многорукого нельзя одолеть оружием. Можно только создавать твёрдую землю, клочок за клочком, оставляя ему всё меньше места.
+      Целый мир размером с ядовитый пруд, в нём бог с тысячей щупалец, и победить его можно одним способом: застроить море сушей.
 
 - id: lokhart-eto-moya-vina
   title: "Это моя вина"
@@ -775,19 +888,21 @@
   original_language: en
   genre: realism
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [prejudice]
-  tags: [rebel, thinker, school_life]
+  main_themes: [intrigue, prejudice]
+  tags: [rebel, thinker, school_life, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_alcohol, note_discrimination, boarding_school, girls_rights, dark_academia]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В тайное общество элитной школы не берут девушек, поэтому Фрэнки Ландау-Бэнкс решает возглавить его так, чтобы никто не заметил. За лето она похорошела, и теперь с ней встречается блестящий старшеклассник Мэттью. Он считает её прелестной, не принимает всерьёз и врёт, уходя на собрания «Верного ордена бассет-хаундов». Фрэнки заводит поддельный почтовый ящик — и Орден начинает устраивать розыгрыши, о которых говорит вся школа. Слава, правда, достаётся другому.
   retellings:
     prejudice: >-
-      За одну и ту же проделку мальчика называют гением, а девочку ненормальной. Фрэнки отказывается быть милой и безобидной, хотя знает, что за это придётся платить.
-    rivalry: >-
-      Переиграть закрытый клуб можно, а заставить его себя принять — нет. Фрэнки приходится решать, нужна ли ей победа, которой никто из них не порадуется.
+      За одну и ту же проделку парня зовут гением, а девушку ненормальной. Фрэнки согласна на второе, лишь бы не на прелесть.
     first_love: >-
-      Мэттью нравится девочка, которую можно опекать. Если тебя любят только в уменьшенном виде, стоит спросить себя, тебя ли любят.
+      Её парню нравится девочка, которую можно опекать, и Фрэнки всё чаще спрашивает себя, её ли он вообще любит.
+  hooks:
+    intrigue: >-
+      Один поддельный почтовый ящик — и тайное мужское общество послушно выполняет приказы девчонки, которую туда не взяли.
 
 - id: london-belyy-klyk
   title: "Белый Клык"
@@ -795,39 +910,45 @@
   year: 1906
   original_language: en
   genre: adventure
-  age: [11, 16]
+  age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [bullying]
-  tags: [outsider, animals_nature]
+  main_themes: [animal_heroes, animal_friend]
+  tags: [outsider, animals_nature, real_world, long_ago, gripping, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_cruelty, note_animal_death, note_death, note_violence, note_hunger, note_alcohol, dogs, wild_animals, polar, wilderness]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Волчонок с примесью собачьей крови рано усваивает: кусай первым, потому что заступаться за тебя некому. В индейском посёлке его травит вся свора, а следующий хозяин сажает в клетку и делает бойцом на потеху золотоискателям. Белый Клык становится самым свирепым зверем на Юконе и не ждёт от человеческой руки ничего, кроме удара. Потом появляется инженер Уидон Скотт, который почему-то садится рядом и тихо с ним разговаривает.
   retellings:
-    bullying: >-
-      Свора гонит Белого Клыка просто за то, что он другой, и злым его делает именно это. Перелом наступает, когда один человек входит в круг зрителей и прекращает мучение.
-    loneliness: >-
-      Тот, кого никогда не гладили, сначала рычит и на ласку. Скотт приходит снова и снова, и выясняется, что научиться доверию не поздно даже взрослому волку.
+    animal_friend: >-
+      Зверь, которого только били, рычит и на ласку. Один человек садится рядом снова и снова, пока в этом рычании не появляется новая нотка.
+  hooks:
+    animal_heroes: >-
+      Север глазами волчонка: огонь кусается, люди — боги, а закон один — ешь, или съедят тебя.
 
 - id: louri-dayushchiy
   title: "Дающий"
+  other_titles: ["Посвящённый"]
   author: Лоис Лоури
   year: 1993
   original_language: en
+  series: "Дающий"
   genre: dystopia
-  age: [12, 17]
+  age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [peer_pressure]
-  tags: [thinker, rebel, future_science]
+  main_themes: [against_the_system]
+  tags: [thinker, rebel, family_home, future_science, set_in_future, thoughtful, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_suicide, note_war, note_animal_death, note_corporal_punishment, note_hunger, philosophy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В двенадцать лет Джонас впервые узнаёт, что на свете бывают снег, солнечное тепло и красный цвет. Всё это хранится в памяти одного усталого старика, к которому его назначили учеником. Остальным такое ни к чему: они сыты, вежливы и довольны работой и семьёй, которые им подобрали. Вслед за катанием на санках Джонасу достаются боль и война, а рассказывать об уроках запрещено. Возвращаться к семейному ужину всё труднее — особенно когда понимаешь, чем оплачен общий покой.
   retellings:
-    peer_pressure: >-
-      Там, где все одинаковы, никто не ошибается, но никто и не выбирает. Увидев цвета, Джонас уже не может согласиться, что мир серый, даже если так считают все.
-    injustice_repression: >-
-      Жестокость умеет говорить мягким голосом и называться приличным словом. Сопротивление Джонаса начинается с желания узнать, что это слово значит на деле.
+    big_questions: >-
+      Отдать снег, музыку и любовь за то, чтобы никому никогда не было больно, — выгодная сделка? Джонас один во всей общине может сравнить.
     loneliness: >-
       Друзья играют в прежние игры, а Джонас не может объяснить им даже, что такое красный цвет. Выдержать помогает единственный собеседник — старик, который чувствует то же самое.
+  hooks:
+    against_the_system: >-
+      Здесь нет голода, боли и грубых слов, а стариков и слабых младенцев вежливо провожают куда-то. Джонасу первому разрешили спросить куда.
 
 - id: lukhmanova-devochki
   title: "Девочки"
@@ -835,19 +956,23 @@
   year: 1894
   original_language: ru
   genre: memoir
-  age: [12, 16]
+  age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [peer_pressure]
-  tags: [rebel, joker, school_life, past_era]
+  main_themes: [friendship]
+  tags: [rebel, joker, school_life, past_era, among_friends, real_world, long_ago, warm, funny, ends_well, moderate, girl_lead, some_romance, niche, true_story, note_loved_one_death, note_illness, boarding_school, girls_friendship, russian_history]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Наставниц здесь зовут Коровой, Килькой и Метлой, а в печке спальни сушат унесённый из столовой хлеб: благородные девицы вовсе не такие смирные. Рыжая Надя Франк по прозвищу Баярд дерзит, лезет спасать ворону и вечно оказывается виноватой. Её класс объявляет войну новому инспектору, готовится к балу и экзаменам и «усыновляет» малыша, оставшегося без матери. Лухманова вспоминает собственные годы в петербургском институте весело и без умиления.
   retellings:
-    peer_pressure: >-
-      Класс решил изводить нового инспектора просто за то, что он пришёл на место любимого. Надя любит подруг и всё же идёт против них: несправедливость не становится лучше оттого, что она общая.
     friendship: >-
-      Гордая Шкот ни с кем в классе не сближается, и подарков она не принимает. Но в день, когда Надя поступает по совести, Шкот сама зовёт её поговорить.
+      Самая гордая воспитанница не берёт подарков и ни с кем не сближается, но в день, когда рыжая Надя поступает по совести, сама зовёт её поговорить.
+    peer_pressure: >-
+      Класс решил изводить нового инспектора только за то, что он сменил любимого, и одна из девочек идёт против всех подруг.
+  hooks:
+    teachers: >-
+      Благородные девицы делают реверансы, а за спиной у наставниц ведут с ними настоящую партизанскую войну.
 
 - id: lukyanenko-malchik-i-tma
   title: "Мальчик и Тьма"
@@ -855,41 +980,45 @@
   year: 1997
   original_language: ru
   genre: fantasy
-  age: [14, 17]
+  age: [14, 16]
+  best_age: 14
   length: medium
-  main_themes: [great_evil]
-  tags: [adventurer, protector, magic_world]
+  main_themes: [other_world, great_evil]
+  tags: [adventurer, protector, journey, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_violence, note_illness, note_death, note_child_death, note_loved_one_death, note_sexual_content, note_sexual_violence, note_animal_death, note_abduction, note_alcohol, cats]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Солнечный зайчик в Данькиной комнате превращается в говорящего Котёнка и открывает дверь в мир, где никогда не светает. Обратной дороги нет. Здесь подростки на крыльях воюют с Летящими, слугами Тьмы, а взрослые давно привыкли жить без солнца. Данька становится напарником мальчика по имени Лэн и берётся вернуть этой земле рассвет. Вот только Свет в большой войне тоже умеет хитрить, и самого опасного противника придётся искать в себе.
   retellings:
     great_evil: >-
-      Мало назваться воином Света, чтобы оказаться правым. Данька проверяет каждую великую цель одним вопросом: кем ради неё собираются пожертвовать.
+      Свет в этой войне хитрит не хуже Тьмы, и Данька приучается спрашивать о всякой великой цели: кем ради неё собрались пожертвовать?
     friendship: >-
-      Данька видит в Лэне и страх, и подступающую тьму, но не отступается от него. Друг остаётся другом и тогда, когда с ним трудно.
-    fear_courage: >-
-      Настоящий меч даётся тому, кто встретился со своими главными страхами. Названный и рассмотренный страх уже не может командовать Данькой исподтишка.
+      Данька видит в своём напарнике и страх, и подступающую тьму, но не отступается от него.
+  hooks:
+    other_world: >-
+      Солнечный котёнок открывает дверь в стене, и она захлопывается за спиной. В этом мире солнце продали, а воюют за него мальчишки на крыльях.
 
 - id: lukyanenko-nedotyopa
   title: "Недотёпа"
   author: Сергей Лукьяненко
   year: 2009
   original_language: ru
+  series: "Трикс"
   genre: fantasy
   age: [11, 15]
+  best_age: 13
   length: long
-  main_themes: [vocation]
-  tags: [joker, dreamer, journey, magic_world]
+  main_themes: [magic_school, comic_trouble]
+  tags: [joker, dreamer, journey, magic_world, timeless, funny, gripping, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, knights, royal_court, satire, fae]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ещё утром Трикс Солье был наследником со-герцога, а после переворота у него нет ни дома, ни возможности доказать, кто он такой. Он отправляется искать справедливости и по дороге обнаруживает в себе дар волшебника. Магия в этом мире держится на словах: заклинание работает, если оно красиво, свежо и в него поверили слушатели. Впереди ученичество у мага Щавеля, знакомство со вздорной феей и спасение юной Тианы, у которой на всё собственное мнение.
-  retellings:
-    vocation: >-
-      Трикса готовили к трону, а талант у него оказался к словам. Иногда своё дело находится только после того, как рухнул план, составленный за тебя.
+  hooks:
+    magic_school: >-
+      Заклинание здесь работает, только если оно красиво сказано и ещё никому не надоело. Так что учиться на волшебника Триксу придётся без шпаргалок.
     comic_trouble: >-
-      У Трикса почти всё выходит не так, как задумано. Но недотёпа, который честен и не бросает друзей, выбирается оттуда, где застрял бы любой ловкач.
-    injustice_repression: >-
-      Сильные мира не спешат заступаться за изгнанника, даже зная, что он прав. Трикс обзаводится тем, чего не отнимет переворот: умением и товарищами.
+      Трикс едет требовать назад трон и выясняет, что по дорогам уже бродит толпа мальчишек и каждый уверяет, будто Трикс — это он.
+    quest: >-
+      Свергнутый наследник успевает побыть оруженосцем, учеником мага и спасителем княжны, причём всё это нечаянно.
 
 - id: lukyanenko-rytsari-soroka-ostrovov
   title: "Рыцари Сорока Островов"
@@ -897,20 +1026,22 @@
   year: 1992
   original_language: ru
   genre: science_fiction
-  age: [13, 17]
+  age: [14, 17]
+  best_age: 14
   length: medium
-  main_themes: [survival]
-  tags: [rebel, adventurer, on_their_own, sea]
+  main_themes: [deadly_game]
+  tags: [rebel, protector, on_their_own, among_friends, future_science, last_century, gripping, dark, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_violence, note_abduction, note_sexual_content, aliens, sea, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Димка соглашается сфотографироваться для газеты и в следующий миг падает на песок незнакомого острова. Таких островов сорок, на каждом замок, между замками мосты, а на мостах каждый день сражаются подростки. Домой обещано вернуть тех, кто завоюет весь архипелаг. Мечи здесь деревянные, пока не разозлишься на противника, — тогда они становятся стальными. Димка хочет понять, кто придумал эту Игру и почему на закате запрещено смотреть вверх.
   retellings:
-    survival: >-
-      На островах можно уцелеть сегодня, если хорошо владеешь мечом. Но выход Димка начинает искать с другого: с вопроса, кому выгодно, чтобы ребята дрались между собой.
     betrayal: >-
       Игра устроена так, чтобы каждый подозревал соседа, и предатели в ней находятся. Димка всё равно ищет, кому верить: поодиночке с островов не выбраться.
     guilt_conscience: >-
       Деревянный меч делается стальным от твоей собственной злости. Правила придумали другие, а помнить каждый удар придётся самому.
+  hooks:
+    deadly_game: >-
+      Сорок островов, на каждом подростки с деревянными мечами. Домой вернутся те, кто захватит все. Меч становится стальным, как только захочешь убить.
 
 - id: lukyanenko-tantsy-na-snegu
   title: "Танцы на снегу"
@@ -918,57 +1049,70 @@
   year: 2001
   original_language: ru
   genre: science_fiction
-  age: [13, 17]
+  age: [13, 16]
+  best_age: 14
   length: long
-  main_themes: [orphan_adoption]
-  tags: [protector, adventurer, on_their_own, future_science]
+  main_themes: [space]
+  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, sure_hit, note_suicide, note_loved_one_death, note_death, note_violence, note_abduction, spies, parent_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На планете Карьер платят даже за воздух, и осиротевший Тиккирей готов на всё, чтобы оттуда улететь. Он нанимается на звездолёт живым вычислительным модулем, хотя такая работа понемногу отнимает волю. Цветущий Новый Кувейт кажется спасением, пока его жители за одну ночь не превращаются в счастливых подданных чужой власти. Вместе с другом Лионом и Стасем, рыцарем из ордена фагов, мальчик оказывается внутри тайной войны за человеческие умы.
   retellings:
     orphan_adoption: >-
       Тиккирей привык, что за каждый вдох кто-то должен заплатить. Тем труднее и важнее ему поверить, что чужой взрослый может вернуться за ним без всякой выгоды.
-    great_evil: >-
-      Власть, которая обещает всем счастье, просит взамен только право думать за них. Тиккирей уже пробовал жить с отключённой волей и знает цену такой сделке.
-    guilt_conscience: >-
-      В расчётах больших держав один мальчишка ничего не весит. Тиккирей отказывается бросить Лиона, и его упрямство честнее самой безупречной стратегии.
+  hooks:
+    space: >-
+      Чтобы улететь с планеты, где платят за воздух, Тиккирей сдаёт звездолёту в аренду собственный мозг. И это самая безопасная часть его пути.
+    against_the_system: >-
+      Целая планета засыпает свободной, а просыпается счастливой и преданной новой власти. Тиккирей не уснул.
 
 - id: lyu-legenda
   title: "Легенда"
   author: Мэри Лю
   year: 2011
   original_language: en
+  series: "Легенда"
+  standalone: false
   genre: dystopia
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [injustice_repression]
-  tags: [rebel, thinker, investigation, future_science]
+  main_themes: [against_the_system]
+  tags: [rebel, thinker, investigation, hard_times, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_child_death, note_hunger, note_persecution, enemies_to_lovers, warrior_girl, rich_and_poor, sibling_loss, disaster]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Уличный мальчишка выручает в трущобах Лос-Анджелеса незнакомую девчонку, не подозревая, что она послана его поймать. Джун тоже не сразу понимает, кто перед ней: слишком не похож этот Дэй на убийцу её брата. Её растили для службы Республике, его в десять лет забраковали на государственном экзамене, и теперь он добывает для родных лекарство от чумы. Оба умны, наблюдательны и рассказывают по очереди. Вот только две их правды никак не сходятся.
   retellings:
-    injustice_repression: >-
-      Республика вырастила Джун и научила безупречно рассуждать. Этого умения хватает, чтобы однажды проверить саму Республику и не отвернуться от результата.
     first_love: >-
       Они понравились друг другу раньше, чем узнали, что враги. После этого уже не получается верить плакату больше, чем человеку.
+  hooks:
+    against_the_system: >-
+      У неё высший балл за всю историю Республики, он — самый разыскиваемый преступник. Обоим по пятнадцать, и обоим государство солгало.
+    thriller: >-
+      Джун идёт по следу под чужой личиной, и чем ближе цель, тем меньше ей хочется вызывать солдат.
 
 - id: lyuis-lev-koldunya-i-platyanoy-shkaf
   title: "Лев, Колдунья и платяной шкаф"
   author: Клайв Стейплз Льюис
   year: 1950
   original_language: en
+  series: "Хроники Нарнии"
   genre: fantasy
   age: [11, 13]
-  length: medium
-  main_themes: [betrayal]
-  tags: [protector, dreamer, magic_world]
+  best_age: 11
+  length: short
+  main_themes: [other_world, great_evil]
+  tags: [protector, dreamer, journey, magic_world, timeless, last_century, warm, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_animal_cruelty, note_abduction, witches, winter_holidays, faith]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Люси забирается в шкаф с шубами и выходит в заснеженный лес, где у фонарного столба встречает фавна с зонтиком. Это Нарния: по воле Белой Колдуньи здесь всегда зима и никогда не бывает Рождества. Старшие Люси не верят, а брат Эдмунд, который тоже побывал там и отведал угощения Колдуньи, нарочно всё отрицает. Когда в Нарнию попадут все четверо, звери уже будут шептаться о возвращении льва Аслана, а один из детей тайком уйдёт к врагу.
   retellings:
     betrayal: >-
-      Эдмунд предаёт своих из-за обиды и коробки сладостей, и платить за это приходится всерьёз. Но в Нарнии за оступившегося всё равно борются, а простив, больше не попрекают.
+      Брат Люси предаёт своих из-за обиды и коробки сладостей, но в Нарнии за оступившегося всё равно борются, а простив, не попрекают.
     siblings: >-
-      Эдмунд изводит младшую, потому что злится на старшего, и Питеру хватает честности признать свою долю вины. Тронов в замке четыре, и ни без кого из них не обойтись.
+      Младший брат изводит Люси, потому что злится на старшего. А тронов в замке четыре, и ни без кого из них не обойтись.
+  hooks:
+    other_world: >-
+      Раздвигаешь шубы в старом шкафу, а под ногами уже хрустит снег и среди леса горит фонарь.
     great_evil: >-
-      Власть Колдуньи держится на страхе и доносах. Первую трещину она даёт ещё до всякой битвы, когда один перепуганный фавн отказывается выдать гостью.
+      Колдунья устроила вечную зиму без Рождества и обращает несогласных в камень, а боится она четверых обыкновенных детей.
