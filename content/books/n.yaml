@@ -3,16 +3,17 @@
   author: Юрий Нагибин
   original_language: ru
   genre: realism
-  age: [11, 16]
+  age: [11, 14]
+  best_age: 12
   length: short
   main_themes: [betrayal]
-  tags: [outsider, dreamer, summer_holidays, sea]
+  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, sea, mountains]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Серёжа собирает на морском берегу камешки, а его новая знакомая Витька собирает эхо. Она знает в горах места, где каждое отзывается по-своему, и доверяет ему всю коллекцию. С ней ему интересно, как ни с кем. Но местные мальчишки поднимают нескладную девчонку на смех, а Серёже так хочется, чтобы его приняли в их компанию. Короткий рассказ, который печатают в сборниках Нагибина.
   retellings:
     betrayal: >-
-      Предать можно за секунду, просто поддакнув насмешникам. Стыдно после этого должно быть тому, кто струсил: Витька со своими горами и эхом хуже не стала.
+      Витька подарила Серёже всё своё эхо, а он всего лишь поддакнул тем, кто над ней смеялся. Хуже от этого стала не она.
     peer_pressure: >-
       Место в компании стоит подозрительно дёшево: всего лишь посмеяться над другом. Только без Витьки горы Серёже не отвечают.
 
@@ -22,18 +23,22 @@
   year: 2017
   original_language: ja
   genre: fairy_tale
-  age: [13, 17]
+  age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [loneliness]
-  tags: [quiet_observer, thinker, magic_nearby, books_writing, grandparents]
+  main_themes: [everyday_magic, loneliness]
+  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, cats, books_writing, east_asia, grandparent_loss, shyness, magical_realism]
   confirmed_by: https://beta.livelib.ru/review/5088685-kot-kotoryj-lyubil-knigi-sosuke-natsukava
   annotation: >-
     После смерти деда Ринтаро перестал ходить в школу и сидит в его букинистической лавке, пока туда не является говорящий кот с отвратительными манерами. Коту по имени Тигр нужен помощник, чтобы спасать книги. За дальними стеллажами открываются лабиринты, хозяева которых уверяют, что обожают чтение: один держит тома под замком, другой кромсает их ножницами. Переспорить их должен японский старшеклассник, который и с одноклассницей-то говорит с трудом.
   retellings:
     loneliness: >-
-      Ринтаро прятался в книгах от людей, а книги всё это время учили его людей понимать. Пора заметить, что одноклассница носит ему задания вовсе не по обязанности.
+      Ринтаро спрятался от людей за стеллажами и никак не заметит, что одноклассница носит ему уроки вовсе не по обязанности.
     grief: >-
       В трудных спорах Ринтаро вспоминает, что говорил между делом его немногословный дед. Так он обнаруживает, что унаследовал гораздо больше, чем лавку.
+  hooks:
+    everyday_magic: >-
+      В тихую букинистическую лавку входит полосатый кот, хамит хозяину и ведёт его сквозь заднюю стену спасать книги.
 
 - id: nazarkin-izumrudnaya-rybka
   title: "Изумрудная рыбка"
@@ -42,15 +47,16 @@
   original_language: ru
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: short
   main_themes: [illness_disability]
-  tags: [joker, dreamer, on_their_own]
+  tags: [joker, dreamer, among_friends, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, short_stories, note_illness, medicine]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В больнице тоже можно жить на полную катушку, если ты тут не в первый раз и знаешь, из чего плетут самых красивых рыбок, — из трубочек от капельниц. Мальчишки из этих палатных рассказов лежат подолгу и о диагнозах говорят мало: есть дела поважнее. Надо раздобыть что-нибудь вкусное, перехитрить медсестру, произвести впечатление на девчонок и не умереть со скуки в тихий час. Автор сам провёл в таких палатах немалую часть детства и жалости не просит.
   retellings:
     illness_disability: >-
-      Капельница — это лечение, но ещё и материал для изумрудной рыбки. Болезнь задаёт мальчишкам распорядок, а чем наполнить день, они решают сами.
+      Капельница — это, конечно, лечение, но главное — трубочки, из которых плетут рыбок. О диагнозах в этой палате говорить некогда.
     friendship: >-
       В палате не произносят слов поддержки. Соседу, которому сегодня худо, просто придумывают дело или смешат его, и он отлично понимает, что это значит.
 
@@ -61,15 +67,16 @@
   original_language: ru
   genre: detective
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation]
+  main_themes: [whodunit]
+  tags: [thinker, adventurer, investigation, among_friends, real_world, set_today, funny, gripping, easy, boy_lead, niche, young_detectives]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Свидетельница по этому делу не может дать показаний, потому что она макака. Зовут её Маня, и куда подевалась её хозяйка, придётся выяснять без подсказок. Восьмиклассник Дмитрий Блинков, для своих Блин, в сыске не новичок и рассчитывает управиться силами приятелей. Но чем дальше они продвигаются, тем серьёзнее люди, которым эти поиски мешают. Отступить было бы разумно, да только обезьяне не объяснишь, почему за ней никто не придёт.
-  retellings:
-    unsolved_mystery: >-
-      Большое дело начинается с маленького вопроса: куда делась хозяйка обезьяны. Блин докапывается до сути, потому что ничью беду не считает пустяковой.
+  hooks:
+    whodunit: >-
+      Хозяйка пропала, единственная свидетельница — макака, а поиски, которые затеял восьмиклассник, мешают очень серьёзным людям.
 
 - id: nekrasov-priklyucheniya-kapitana-vrungelya
   title: "Приключения капитана Врунгеля"
@@ -77,16 +84,19 @@
   year: 1937
   original_language: ru
   genre: humour
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, journey, sea]
+  tags: [joker, adventurer, journey, real_world, last_century, funny, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, sea, absurd, lies]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Яхта «Победа» ещё на старте теряет две буквы и уходит в кругосветное плавание под именем «Беда». Капитана Христофора Бонифатьевича Врунгеля это не смущает. Вместе с могучим помощником Ломом и жуликоватым матросом Фуксом он запрягает белок в колесо, гонит своим ходом косяк селёдок и выходит сухим из любого крушения. Рассказывает капитан сам и, разумеется, ни капли не преувеличивает.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Врунгель любую катастрофу рассматривает как новое оборудование. Если не терять достоинства и оглядеться, двигателем может стать даже ящик содовой.
+      Двигатель на белках, селёдки своим ходом, реактивная тяга из ящика содовой. Капитан ручается, что всё так и было.
+    voyage: >-
+      Вокруг света на яхте, которая ещё у причала успела пустить корни и потерять две буквы.
 
 - id: nelidova-devochka-lida
   title: "Девочка Лида"
@@ -94,10 +104,11 @@
   year: 1875
   original_language: ru
   genre: realism
-  age: [11, 12]
+  age: [11, 11]
+  best_age: 11
   length: short
   main_themes: [parents_conflict]
-  tags: [joker, dreamer, summer_holidays, family_home]
+  tags: [joker, dreamer, summer_holidays, family_home, past_era, real_world, long_ago, warm, ends_well, moderate, girl_lead, no_romance, dated, note_illness, village, runaway]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -106,25 +117,29 @@
     parents_conflict: >-
       Тётя наказывает не дослушав, и Лида решает, что её не любят. Обида её понятна. Но стоит девочке пропасть, как строгая тётя места себе не находит от тревоги.
     guilt_conscience: >-
-      Лида всего лишь хотела отнять у Лёвы вёсла, а в беду попала Зиночка. Страх за другого объясняет ей цену упрямства лучше всех тётиных выговоров.
+      Лида всего лишь хотела отнять у приятеля вёсла, а в беду попала другая девочка, и этот страх объясняет ей цену упрямства лучше всех выговоров.
 
 - id: nemesh-belyy-golub-chernyy-slon
   title: "Белый голубь, чёрный слон"
   author: Ева Немеш
   original_language: ru
   genre: realism
-  age: [12, 16]
+  age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [self_acceptance]
-  tags: [quiet_observer, dreamer, journey, new_school_moving, books_writing, sea]
+  main_themes: [growing_up]
+  tags: [quiet_observer, dreamer, journey, new_school_moving, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, diary_form, friends_drifting, father, sea]
   confirmed_by: https://mybook.ru/author/eva-nemesh/belyj-golub-chyornyj-slon
   annotation: >-
     Только привыкнешь к одному городу, как родители снова достают чемоданы. Лёлю мотает между тёплым морем, Апатитами и Петербургом, и от неё в этом маршруте не зависит почти ничего — даже то, кто из друзей останется рядом. Своё у неё одно: судовой журнал, подарок папы-моряка. Сто дней она заносит туда увиденное и передуманное, и дорожные впечатления идут в записях вперемешку с вопросами к родным и к самой себе.
   retellings:
-    self_acceptance: >-
-      Лёля не выбирает, в какой город её повезут завтра. Но что считать важным и каким человеком сойти на берег, решает тот, кто ведёт журнал.
+    growing_up: >-
+      В какой город её повезут завтра, Лёля не выбирает, но за сто дней она учится быть капитаном хотя бы самой себе.
     friendship: >-
       За сто дней и несколько переездов можно лишиться старого друга и встретить нового. В Лёлином журнале остаются оба: следующая запись не стирает предыдущую.
+  hooks:
+    voyage: >-
+      Стамбул, лабиринт Минотавра, вулкан и северное сияние — всё за сто дней и в одной тетради.
 
 - id: nemesh-subtitry
   title: "Субтитры"
@@ -133,34 +148,43 @@
   original_language: ru
   genre: detective
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [outsider, investigation, big_passion]
+  main_themes: [online_life]
+  tags: [outsider, investigation, big_passion, real_world, set_today, gripping, thoughtful, moderate, girl_lead, niche, note_illness, note_bullying, fame, dance, mobility]
   confirmed_by: library-lists
   annotation: >-
     В этой книге нет рассказчика, которому можно верить, — только слова, сказанные на камеру. Из расшифровок видео постепенно проступает давняя авария, в которую попали юные танцоры. Лера танцует с протезом руки и побеждает, однако расспрашивают её о прошлом. Чужая беда хорошо набирает просмотры, и ведущий Саша Герц копает дальше. У каждого в кадре своя версия и свой расчёт, так что сличать показания придётся читателю.
   retellings:
+    online_life: >-
+      Для Леры авария — часть жизни, для канала — просмотры и реклама. Кто и зачем ведёт расследование, которое ты сейчас смотришь?
+    illness_disability: >-
+      Лера с протезом руки выигрывает танцевальное шоу, а расспрашивают её всё равно про аварию.
+  hooks:
     unsolved_mystery: >-
-      Для Леры авария — часть жизни, для канала — способ собрать подписчиков. Следя за чужим расследованием, стоит спрашивать, кто его ведёт и ради чего.
+      Рассказчика нет, есть только расшифровки видео: у каждого в кадре своя версия аварии, и сличать их придётся тебе.
 
 - id: nesbit-pyatero-detey-i-ono
   title: "Пятеро детей и Оно"
+  other_titles: ["Пятеро детей и чудище"]
   author: Эдит Несбит
   year: 1902
   original_language: en
+  series: "Псаммиад"
   genre: fantasy
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [comic_trouble]
-  tags: [joker, adventurer, summer_holidays, magic_nearby]
+  main_themes: [everyday_magic]
+  tags: [joker, adventurer, summer_holidays, family_home, magic_nearby, long_ago, funny, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_discrimination, village]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В карьере неподалёку от дома дети выкапывают мохнатое ворчливое существо, которое умеет исполнять желания — по одному в день и только до заката. Казалось бы, лето удалось. Но ослепительных красавцев не пускают домой обедать, груду старинных золотых почти невозможно потратить, а крылья исчезают в самый неподходящий момент, когда сидишь на колокольне. Братья и сёстры очень стараются загадать наконец что-нибудь разумное — и раз за разом ждут заката как спасения.
-  retellings:
+  hooks:
+    everyday_magic: >-
+      Одно желание в день, действует до заката. Особенно важно помнить про закат, если загадал крылья и сидишь на колокольне.
     comic_trouble: >-
-      Желания сбываются слово в слово, даже брошенные в сердцах. Расхлёбывать их приходится без всякого волшебства — смекалкой, извинениями и всей компанией.
-    temptation: >-
-      Красота оставляет детей без обеда, а гора золота доводит до полиции. То, чего принято хотеть, на деле редко совпадает с тем, от чего бывает хорошо.
+      Пожелали стать прекрасными — и их не узнали дома и оставили без обеда. Дальше будет хуже.
 
 - id: ness-golos-monstra
   title: "Голос монстра"
@@ -169,40 +193,45 @@
   original_language: en
   genre: fairy_tale
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [grief]
-  tags: [quiet_observer, protector, family_home, magic_nearby, grandparents]
+  main_themes: [loved_one_ill, grief]
+  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, mother, parent_loss, anger, monsters, grandparents]
   confirmed_by: library-lists
   annotation: >-
     Тринадцатилетнего Конора перестали наказывать, что бы он ни натворил, и это пугает: значит, с мамой всё совсем плохо. Она тяжело больна, отец далеко, с бабушкой он не ладит. Зато с Конором не церемонится старый тис с кладбищенского холма, который в семь минут первого является к нему чудовищем. Тис рассказывает истории, где не разберёшь, кто прав, а кто злодей. Их будет три. Четвёртую должен рассказать сам Конор, и он готов на что угодно, лишь бы промолчать.
   retellings:
+    loved_one_ill: >-
+      Все твердят Конору, что мама поправится, и он остаётся один с тем, что давно понял. Только чудовище говорит с ним честно.
     grief: >-
-      Горе бывает похоже на ярость, от которой хочется всё крушить. Монстр не требует от Конора держаться молодцом: рядом с ним можно и злиться, и бояться, и плакать.
+      Монстр не просит Конора держаться молодцом: при нём можно крушить мебель, бояться и сказать вслух то, чего не говорил никому.
     guilt_conscience: >-
       Конор ждёт наказания и судит себя строже любого взрослого. Но в маминой болезни он не виноват, а то, в чём страшно признаться, давит сильнее всего, пока молчишь.
-    illness_disability: >-
-      Когда мама болеет, все твердят, что обойдётся, и Конор остаётся со своим знанием один. Честный разговор поддерживает лучше самой заботливой неправды.
 
 - id: ness-postup-haosa
   title: "Поступь хаоса"
   author: Патрик Несс
   year: 2008
   original_language: en
+  series: "Поступь хаоса"
+  standalone: false
   genre: science_fiction
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [guilt_conscience]
-  tags: [adventurer, protector, journey, future_science]
+  main_themes: [thriller]
+  tags: [protector, journey, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_frightening, note_suicide_mention, note_discrimination, note_abduction, dogs, aliens]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Трудно уйти от погони, когда преследователи слышат каждую твою мысль. На планете, где вырос Тодд, это зовётся Шумом: звучат головы всех мужчин, болтает даже его пёс. Почему за ним, мальчишкой, отправили целую армию, Тодд не понимает. Ответ, возможно, есть в мамином дневнике, но читает он еле-еле. Остаётся бежать, сжимая нож, который страшно пустить в дело, — и по дороге убеждаться, что о родном городе и о женщинах, которых там не осталось, ему лгали.
   retellings:
     guilt_conscience: >-
       Тодду внушали, что мужчиной становится тот, кто способен убить. Он на собственном страшном опыте узнаёт цену удара ножом и то, что после падения можно выбрать иначе.
-    survival: >-
-      От погони, которая слышит твои мысли, в одиночку не уйти. Тодду приходится довериться единственному человеку, чьих мыслей он прочесть не может.
-    family_secret: >-
-      Даже там, где всё слышно, можно спрятать правду, если лгать хором. Близкие молчали, чтобы Тодда уберечь, и теперь ему нужна смелость их дослушать.
+  hooks:
+    thriller: >-
+      За Тоддом идёт целая армия, и спрятаться нельзя: на этой планете слышна каждая его мысль.
+    space: >-
+      Колония на далёкой планете, где мысли мужчин звучат вслух, собаки разговаривают, а женщин не осталось. И вдруг на болоте — пятно тишины.
 
 - id: nestayko-toreadory-iz-vasyukovki
   title: "Тореадоры из Васюковки"
@@ -210,17 +239,19 @@
   original_language: uk
   genre: humour
   age: [11, 13]
+  best_age: 11
   length: long
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, summer_holidays]
+  tags: [joker, adventurer, summer_holidays, among_friends, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, village, soviet_life, friends_drifting, desert_island]
   confirmed_by: https://beta.livelib.ru/review/728746-toreadory-iz-vasyukovki-vsevolod-nestajko
   annotation: >-
     Прорыть метро под свинарником и устроить корриду с коровой Контрибуцией — Ява и Павлуша готовы на всё, чтобы прославиться на всю Васюковку. Слава приходит, но каждый раз какая-то не такая. Схлопотав переэкзаменовку, Ява сбегает робинзоном на необитаемый остров в плавнях; потом друзья переворачивают вверх дном Киев, разыскивая хозяина чужих часов. А самым трудным приключением для двух украинских мальчишек окажется собственная ссора.
   retellings:
-    comic_trouble: >-
-      Всякий подвиг, затеянный ради славы, кончается у друзей в луже. Героями они оказываются нечаянно, когда думать о зрителях совсем некогда.
     friendship: >-
       Если у друга появилось своё увлечение, это ещё не измена. Яве нужно вдоволь наобижаться, чтобы понять: без Павлуши не в радость ни одна затея.
+  hooks:
+    comic_trouble: >-
+      Метро под свинарником открылось досрочно: в него провалилась свинья. Следующим номером — коррида с коровой.
 
 - id: neylor-shaylo
   title: "Шайло"
@@ -229,17 +260,18 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [guilt_conscience]
-  tags: [protector, animals_nature, family_home]
+  main_themes: [animal_friend]
+  tags: [protector, animals_nature, family_home, real_world, last_century, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_alcohol, dogs, lies, village]
   confirmed_by: library-lists
   annotation: >-
     Одиннадцатилетний Марти перестал доедать ужин: остатки нужны тому, о ком дома знать не должны. На лесистом холме у него спрятан бигль Шайло — чужой, сбежавший от хозяина, который пинает своих собак и держит их впроголодь. По закону пса положено вернуть, и один раз Марти это уже сделал. Выкупить его не на что, а вмешиваться в соседские дела в Западной Виргинии не принято. Выходит, чтобы поступить по совести, надо каждый день обманывать родителей.
   retellings:
+    animal_friend: >-
+      Марти делит с чужим биглем свой ужин и готов колоть за него дрова до мозолей, потому что больше за этого пса не вступится никто.
     guilt_conscience: >-
       По закону собаку надо отдать, по совести — нельзя. Марти обнаруживает, что тайком добро долго не продержится: придётся выйти и говорить с хозяином лицом к лицу.
-    fear_courage: >-
-      Перед взрослым грубияном с ружьём Марти страшно. Стоять на своём ему помогает простая мысль: кроме него, за этого пса не вступится никто.
 
 - id: nikolskaya-apokalipsis-antona-perchika
   title: "Апокалипсис Антона Перчика"
@@ -248,17 +280,21 @@
   original_language: ru
   genre: adventure
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [survival]
-  tags: [rebel, on_their_own]
+  main_themes: [guilt_conscience]
+  tags: [rebel, on_their_own, real_world, set_today, gripping, twist, easy, boy_lead, niche, note_frightening, antihero, disaster]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Последнее, что помнит Антон, — дорога, родители в машине и мамин крик. Очнулся он в заброшенной больнице, и новости такие: упали метеориты, по земле расползается зараза, где семья — неизвестно. Хуже кандидата в герои не придумать. За свои восемнадцать лет Антон Перчик не научился отвечать даже за себя и всё нужное получал от папы с мамой. Теперь из кранов течёт ржавчина, снаружи опасно, а несколько уцелевших людей почему-то на него рассчитывают.
   retellings:
-    survival: >-
-      Антон всегда спасал только собственный комфорт. В рухнувшем мире силы у него появляются тогда, когда рядом оказывается кто-то слабее и свалить его не на кого.
     guilt_conscience: >-
-      Пока родные были под рукой, Антон считал их обслугой. Стоит представить, что извиняться уже не перед кем, и каждая мелкая подлость вспоминается в полный рост.
+      Пока родные были под рукой, Антон держал их за обслугу. Теперь, когда извиняться, похоже, не перед кем, каждая мелкая подлость встаёт в полный рост.
+    growing_up: >-
+      В восемнадцать лет Антону впервые достаётся кто-то слабее, кого не на кого свалить.
+  hooks:
+    thriller: >-
+      Заброшенная больница, ржавчина из кранов, снаружи зараза — и горстка уцелевших рассчитывает на самого избалованного парня в городе.
 
 - id: nikolskaya-dolzhna-ostatsya-zhivoy
   title: "Должна остаться живой"
@@ -266,20 +302,19 @@
   year: 2010
   original_language: ru
   genre: historical
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [war]
-  tags: [protector, dreamer, hard_times, family_home]
+  tags: [protector, dreamer, hard_times, family_home, real_world, last_century, moving, dark, moderate, girl_lead, no_romance, niche, note_war, note_hunger, note_death, note_child_death, leningrad_siege, second_world_war]
   confirmed_by: https://kircbs.ru/luchshie-detskie-knigi-o-vojne-lyudmila-nikolskaya-dolzhna-ostatsya-zhivoj/
   annotation: >-
     Бумажка на снегу оказывается хлебной карточкой — целой, на весь месяц. Майя бежала в булочную, а теперь стоит как вкопанная: в Ленинграде декабря сорок первого такая находка может спасти семью. И погубить другую — ту, где карточку сейчас ищут по всем карманам. Девочка пробует найти хозяина, хотя есть ей хочется каждую минуту. В доме тем временем умирают соседи, зима только началась, и никто из взрослых не может сказать, сколько ещё терпеть.
   retellings:
     war: >-
-      Блокада хочет оставить от человека одну мысль о хлебе. Майя продолжает играть, любопытствовать и жалеть других, и это её собственная линия обороны.
+      Блокада хочет оставить от человека одну мысль о хлебе, а Майя всё ещё играет, любопытствует и жалеет других: это её линия обороны.
     guilt_conscience: >-
       Карточку Майя не украла, а нашла, и всё равно не может забыть о том, кто её выронил. Совесть не замолкает даже от голода, и благодаря ей Майя остаётся собой.
-    survival: >-
-      Никто в доме не знает, сколько ещё терпеть, поэтому живут до завтра, потом ещё до завтра. Сил у Майи прибавляется, когда есть о ком позаботиться.
 
 - id: nikolskaya-ya-uedu-zhit-v-sviter
   title: "Я уеду жить в «Свитер»"
