@@ -1,61 +1,73 @@
 - id: gagloev-zertsaliya-illyuzion
   title: "Зерцалия. Иллюзион"
+  other_titles: ["Иллюзион"]
   author: Евгений Гаглоев
   year: 2013
   original_language: ru
+  series: "Зерцалия"
+  standalone: false
   genre: fantasy
-  age: [12, 16]
+  age: [12, 15]
+  best_age: 13
   length: long
-  main_themes: [family_secret]
-  tags: [adventurer, investigation, magic_nearby]
+  main_themes: [great_evil]
+  tags: [adventurer, investigation, among_friends, magic_nearby, uncanny_world, set_today, gripping, scary, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_violence, note_abduction, note_frightening, monsters, team_of_friends]
   confirmed_by: http://litresp.ru/kniga/ru/%D0%93/gagloev-evgenij/illyuzion
   annotation: >-
     Попробуйте прожить хотя бы день, ни разу не отразившись в зеркале. У школьницы Катерины Державиной есть причины об этом задуматься: с той стороны стекла ею кто-то очень интересуется. Там лежит Зерцалия, и её обитатели умеют выбираться наружу. Почему им понадобилась именно она, Катерина не понимает, а дома ей явно рассказывали не всё. Ответы придётся добывать вместе с друзьями, на бегу, то и дело проверяя, настоящий ли человек стоит рядом.
   retellings:
     family_secret: >-
       Прошлое, о котором дома молчали, всё равно находит Катерину. Знать правду страшновато, но только с ней понятно, от кого и что защищать.
+  hooks:
     great_evil: >-
-      Когда враг способен глянуть из любого зеркала и надеть знакомое лицо, особенно дороги друзья, которых узнаёшь по поступкам.
+      Витрина, трюмо, зеркальце в сумке: враг может шагнуть из любого, да ещё и со знакомым лицом. После пары глав зубы чистишь с оглядкой.
 
 - id: galego-monstry-akslin
   title: "Монстры Акслин"
   author: Лаура Гальего
   year: 2018
   original_language: es
+  series: "Стражи Цитадели"
+  standalone: false
   genre: fantasy
   age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [vocation]
-  tags: [thinker, outsider, journey, magic_world, books_writing]
+  main_themes: [quest]
+  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, monsters, books_writing, mobility, epic_fantasy]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Книга, которую пишет Акслин, может спасти больше людей, чем любое оружие: это перечень чудовищ, их повадок и слабых мест. Сведения приходится собирать на дорогах, куда и здоровые выходят с опаской, а она с детства хромает. От одного частокола до другого девушка едет с торговцами, расспрашивает уцелевших и оставляет в селениях чужие хитрости в обмен на местные. Где-то в конце пути, говорят, стоит Цитадель, в которой можно спать спокойно. Первая книга трилогии.
   retellings:
     vocation: >-
       Односельчане не понимают, зачем рисковать жизнью ради записей. Акслин сама придумывает себе дело, которого до неё не было, и каждая её страница кого-то спасает.
-    survival: >-
-      У любого чудовища есть повадки и слабое место. Ужас, который рассмотрели, назвали и описали, превращается в задачу.
     illness_disability: >-
       Убежать Акслин не может, поэтому привыкла наблюдать и думать наперёд. С больной ногой она уходит от дома дальше, чем все быстроногие ровесники.
+  hooks:
+    quest: >-
+      У каждой здешней твари свой способ убивать, а в каждом селении знают одну уловку против неё. Хромая девушка с пером намерена собрать их все.
 
 - id: garber-odnazhdy-razbitoe-serdtse
   title: "Однажды разбитое сердце"
   author: Стефани Гарбер
   year: 2021
   original_language: en
+  series: "Однажды разбитое сердце"
+  standalone: false
   genre: fantasy
-  age: [15, 17]
+  age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [first_love]
-  tags: [dreamer, magic_world]
+  main_themes: [magic_love]
+  tags: [dreamer, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, enemies_to_lovers, royal_court, vampires, love_triangle, antihero, balls_manors]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Эванджелина хотела всего лишь остановить свадьбу любимого, а жених, невеста и гости обратились в камень. Так исполняет просьбы Джекс, бессмертный Принц Сердец, и долг перед ним никуда не делся. Девушка надеется начать сначала на Великолепном Севере, среди балов и недосказанных сказок, но обаятельный кредитор оказывается и там. Каждая услуга, которой он требует, выглядит пустяком и затягивает её всё глубже в историю со старинным пророчеством.
-  retellings:
-    first_love: >-
-      Эванджелина так верит в счастливый финал, что готова добыть его колдовством. Но чувство, полученное чарами или сделкой, всякий раз оказывается чем-то другим.
-    siblings: >-
-      Между сводными сёстрами накопились вина, зависть и недомолвки. Одной доброй воли тут мало: нужно решиться увидеть друг друга без прикрас.
+  hooks:
+    magic_love: >-
+      Цена помощи — три поцелуя, а кого и когда целовать, решит Принц Сердец. Он грызёт яблоки, ничего не объясняет, и доверять ему нельзя ни секунды. А хочется.
+    intrigue: >-
+      Приворот, яд, пророчество и запертая арка: при северном дворе у каждого свои виды на Эванджелину, и она узнаёт о них последней.
 
 - id: garin-mikhaylovskiy-detstvo-temy
   title: "Детство Тёмы"
@@ -63,10 +75,11 @@
   year: 1892
   original_language: ru
   genre: realism
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [adventurer, joker, family_home, school_life]
+  main_themes: [guilt_conscience, parents_conflict]
+  tags: [adventurer, joker, family_home, school_life, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_suicide, note_corporal_punishment, note_domestic_abuse, note_loved_one_death, note_animal_cruelty, note_illness, father, mother, dogs, lies]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -85,10 +98,11 @@
   year: 1887
   original_language: ru
   genre: realism
-  age: [11, 15]
+  age: [11, 16]
+  best_age: 13
   length: short
   main_themes: [guilt_conscience]
-  tags: [protector, past_era]
+  tags: [protector, past_era, real_world, long_ago, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, dated, classic, short_stories, note_violence, note_child_death, rich_and_poor, anger]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -97,7 +111,7 @@
     guilt_conscience: >-
       Семён не успевает ни обвинить, ни переубедить соседа, он думает только о людях в вагонах. Такой поступок будит чужую совесть вернее любых уговоров.
     injustice_repression: >-
-      Василия обидели по-настоящему, и гнев его справедлив. Но слепая месть достаётся тем, кто просто едет в поезде и ничего о нём не знает.
+      Соседа-сторожа обидели по-настоящему, и гнев его справедлив. Только расплачиваться за обиду придётся пассажирам, которые о нём и не слыхали.
 
 - id: gavalda-35-kilo-nadezhdy
   title: "35 кило надежды"
@@ -106,15 +120,20 @@
   original_language: fr
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: short
-  main_themes: [vocation]
-  tags: [outsider, dreamer, school_life, family_home, grandparents]
+  main_themes: [exams, vocation]
+  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, grandparents, inventions, failure, boarding_school]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Грегуар ненавидит школу так, что по утрам у него болит живот: в тринадцать лет он уже дважды оставался на второй год. Родители кричат на него и друг на друга, учителя махнули рукой. Счастлив он только в сарайчике деда Леона, среди досок и инструментов, потому что руками может смастерить что угодно. Когда его выгоняют из школы, даже дед отказывается его жалеть. И Грегуар решает сам написать туда, где учат тому, что он любит.
   retellings:
+    exams: >-
+      Дважды второгодник, живот сводит от одного слова школа, а руки золотые. В дневнике для них нет графы, и Грегуар ищет место, где она есть.
     vocation: >-
-      Дневник измеряет далеко не всё: в нём нет графы для золотых рук. Грегуар впервые берётся за учёбу, когда сам выбирает место, ради которого стоит стараться.
+      Грегуар сам пишет директору школы, где учат мастерить, и впервые в жизни ему есть ради чего стараться.
+    loved_one_ill: >-
+      Дед всегда делился с Грегуаром силами. Теперь он в больнице, и внук изо всех сил старается за двоих.
     parents_conflict: >-
       Родители ссорятся будто бы из-за его двоек, но двойки тут только повод: их разлад начался не с Грегуара. Чинить мальчику нужно только собственную жизнь.
 
@@ -125,18 +144,22 @@
   original_language: ru
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: short
-  main_themes: [loneliness]
-  tags: [dreamer, on_their_own, journey]
+  main_themes: [guilt_conscience, loneliness]
+  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, soviet_life, spies, father, lies]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Отец в тюрьме, мачеха уехала с новым мужем, и Серёжа остаётся один в московской квартире. Деньги быстро кончаются, мелкое враньё тянет за собой крупное. Тут очень кстати объявляется весёлый дядя, о котором он никогда не слышал, берёт всё в свои руки и увозит его из Москвы. Дядя сыплет шутками и обещаниями, но странностей вокруг всё больше, а посоветоваться Серёже не с кем.
   retellings:
-    loneliness: >-
-      Когда до тебя никому нет дела, легко пойти за первым, кто приласкал. Серёжу выручает внутренняя тревога, которую он наконец перестаёт заглушать.
     guilt_conscience: >-
       Серёжа думает, что после всех проступков пути назад нет, и этим пользуются чужие люди. Но перестать врать и прятаться не поздно, как бы далеко всё ни зашло.
+    loneliness: >-
+      Когда до тебя никому нет дела, легко пойти за первым, кто приласкал. Серёжу выручает внутренняя тревога, которую он наконец перестаёт заглушать.
+  hooks:
+    thriller: >-
+      Весёлый дядя щедр, сыплет шутками и везёт Серёжу в Киев. Вот только никакого дяди у Серёжи раньше не было.
 
 - id: gaydar-timur-i-ego-komanda
   title: "Тимур и его команда"
@@ -145,9 +168,10 @@
   original_language: ru
   genre: adventure
   age: [11, 12]
+  best_age: 11
   length: short
   main_themes: [friendship]
-  tags: [protector, adventurer, summer_holidays]
+  tags: [protector, adventurer, summer_holidays, among_friends, real_world, last_century, warm, inspiring, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, school_curriculum, note_death, soviet_life, team_of_friends, village]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -156,7 +180,7 @@
     friendship: >-
       О Тимуре говорят плохое, а Женя верит тому, что видела сама. И он отвечает тем же: приходит на помощь, зная, что ему за это попадёт.
     siblings: >-
-      Ольга командует Женей, потому что отвечает за неё и боится. Но старшая тоже может ошибаться, и тогда младшей приходится стоять на своём, не переставая её любить.
+      Старшая сестра командует Женей, потому что боится за неё. Но и старшие ошибаются, и тогда приходится стоять на своём.
 
 - id: gelliko-dzhenni
   title: "Дженни"
@@ -165,19 +189,19 @@
   original_language: en
   genre: fairy_tale
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [friendship]
-  tags: [dreamer, protector, animals_nature, on_their_own]
+  main_themes: [animal_heroes, friendship]
+  tags: [dreamer, protector, animals_nature, on_their_own, journey, magic_nearby, last_century, moving, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, classic, note_illness, note_death, note_animal_death, note_violence, note_hunger, cats, sea]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
     Быть котом надо уметь: правильно лакать, ловить мышей и умываться в любом затруднительном положении. Белый кот Питер ничего этого не может, ведь до несчастного случая на лондонской улице он был мальчиком. За его воспитание берётся тощая бродяжка Дженни, и ученик делает такие успехи, что вдвоём они даже уплывают на корабле в Глазго. Не сходятся они в одном: Питер по-прежнему любит людей, а Дженни, однажды оставленная хозяйкой, им не верит.
   retellings:
     friendship: >-
-      Дженни делится с чужаком едой, ночлегом и всем, что знает. Приходит день, когда уже Питеру надо заслонить её собой, и он понимает, что дружба идёт в обе стороны.
-    betrayal: >-
-      Однажды брошенная, Дженни решила не верить никому и отталкивает даже доброго старика. Её боль настоящая, но о том, что тогда случилось, она знает не всё.
-    loneliness: >-
-      В обеспеченном доме Питеру не к кому было прижаться, а в бездомной жизни нашёлся тёплый бок. Нужным себя чувствуешь там, где о ком-то заботишься сам.
+      Бродячая кошка Дженни делит с неумехой еду, ночлег и всё, что знает. Однажды заслонять её собой придётся уже ему.
+  hooks:
+    animal_heroes: >-
+      Как лакать, как падать на четыре лапы и почему в любой неловкости надо умываться: полный курс кошачьей жизни для бывшего мальчика.
 
 - id: gelliko-tomasina
   title: "Томасина"
@@ -185,18 +209,22 @@
   year: 1957
   original_language: en
   genre: fairy_tale
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [grief]
-  tags: [dreamer, outsider, family_home, animals_nature]
+  main_themes: [grief, parents_conflict]
+  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, cats, pet_loss, father, vets_zoos, faith]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
     Ветеринар велит усыпить заболевшую кошку собственной дочери, и девочка перестаёт с ним разговаривать — совсем. Мэри Руа растёт без матери, Томасина была ей ближе всех, и теперь она тает на глазах. Суровый доктор Макдьюи, привыкший верить только в порядок и пользу, не знает, чем это лечить. А в лесу за шотландским городком живёт Безумная Лори, которая выхаживает зверей, и у неё появляется кошка, считающая себя египетской богиней.
   retellings:
     grief: >-
-      Отец думает, что горе пустяковое: кошку ведь можно заменить. Но Мэри любила именно эту, и помочь ей сумеет лишь тот, кто примет её потерю всерьёз.
+      Подумаешь, кошка, заведём другую, — решает отец. А девочка любила эту, и помочь ей сможет только тот, кто примет её горе всерьёз.
     parents_conflict: >-
-      Макдьюи обожает дочь и при этом совершенно её не слышит. Взрослые тоже бывают страшно неправы, и дорогу к примирению здесь должен пройти именно отец.
+      Ветеринар обожает дочь и совсем её не слышит. Неправ здесь взрослый, и весь путь к примирению пройти должен он.
+  hooks:
+    animal_friend: >-
+      Часть этой истории кошка рассказывает сама, с большим достоинством, а временами уверяет, что она египетская богиня.
 
 - id: gemaynhart-koyot-sanrayz
   title: "Койот Санрайз. Невероятная гонка на школьном автобусе"
@@ -205,17 +233,21 @@
   original_language: en
   genre: adventure
   age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [grief]
-  tags: [adventurer, journey]
+  main_themes: [grief, voyage]
+  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, road_trip, parent_loss, sibling_loss, father, cats, team_of_friends]
   confirmed_by: https://want2read.ru/chitaem-vmeste/kniga-nedeli-koyot-sanrayz-neveroyatnaya-gonka-na-shkolnom-avtobuse-dena-gemaynharta/
   annotation: >-
     Папу нельзя называть папой, маму и сестёр нельзя вспоминать вслух, а про родной город лучше забыть — по таким правилам живёт двенадцатилетняя Койот. В остальном у неё полная свобода и дом на колёсах, бывший школьный автобус. Она не спорила, пока не узнала, что по парку, где они с мамой и сёстрами зарыли памятную коробку, вот-вот пройдут бульдозеры. Между ней и коробкой — вся Америка и человек за рулём, которого она любит и собирается обмануть.
   retellings:
     grief: >-
-      От потери не уедешь даже на автобусе с полным баком. Койот выбирает помнить: называть маму и сестёр по именам больно, но молчать о них ещё больнее.
+      Пять лет Койот с папой уезжали от своей беды на автобусе. Теперь она хочет назвать маму и сестёр по именам, даже если будет больно.
     parents_conflict: >-
       Койот годами бережёт папу от грустных разговоров. Однако дочери тоже нужна забота, и сказать об этом вслух — совсем не предательство.
+  hooks:
+    voyage: >-
+      Через всю Америку за считаные дни, с котёнком, козой и случайными попутчиками. Главное, чтобы водитель не догадался, куда он едет.
 
 - id: genri-vozhd-krasnokozhikh
   title: "Вождь краснокожих"
@@ -224,15 +256,16 @@
   original_language: en
   genre: humour
   age: [11, 17]
+  best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, animals_nature]
+  tags: [joker, real_world, long_ago, funny, twist, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_abduction, heist, satire]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Два жулика похищают сына почтенного горожанина ради выкупа — и уже к утру не знают, как от него спастись. Рыжий мальчишка в восторге от ночёвки в пещере: он объявляет себя индейским вождём, собирается снять с Билла скальп, а Сэма поджарить на рассвете. Домой он не хочет совершенно, да и в городке в штате Алабама что-то не видно паники. Рассказ обычно печатают в сборнике с другими новеллами, и почти у каждой финал с подвохом.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Сэм и Билл продумали всё: пещеру, письмо, сумму выкупа. Не учли они только, что у другого человека могут быть свои планы на игру и куда больше энергии.
+      Заложник счастлив и домой не собирается. Похитители в синяках, боятся уснуть и уже готовы сбавить выкуп.
 
 - id: gestel-zima-kogda-ya-vyros
   title: "Зима, когда я вырос"
@@ -241,17 +274,20 @@
   original_language: nl
   genre: historical
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [grief]
-  tags: [dreamer, joker, past_era, family_home, holocaust]
+  main_themes: [grief, friendship]
+  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, holocaust, parent_loss, second_world_war, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Новенький в классе живёт у тёти и не любит говорить о том, куда делись его родители. Томас, мастер приврать и нагрубить, понимает не сразу: ему десять, и о судьбе амстердамских евреев он почти ничего не знает. Зато он знает, каково остаться без мамы. Зима 1947 года всё тянется, отец уезжает на заработки, и Томас приживается в чужом притихшем доме. С Питом Званом там можно говорить часами, а при тринадцатилетней Бет он отчаянно глупеет от любви.
   retellings:
     grief: >-
-      Томас и Зван не утешают друг друга, они просто вспоминают всякие мелочи о своих. Горе оттаивает медленно, как лёд на канале, и торопить его не нужно.
+      Двое осиротевших мальчишек не утешают друг друга, а вспоминают всякие мелочи о своих. Оттаивает это медленно, как лёд на амстердамском канале.
     friendship: >-
-      Томас то и дело ляпает глупости, потому что многого не знает о друге. Но он спрашивает и слушает, а Звану давно был нужен человек, который не боится спросить.
+      Томас то и дело ляпает не то. Зато он спрашивает, а его молчаливому другу давно нужен кто-то, кто не побоится спросить.
+    war: >-
+      Война кончилась два года назад, а в доме новенького всё ещё говорят вполголоса и обходят имена тех, кто не вернулся.
 
 - id: geyman-istoriya-s-kladbishchem
   title: "История с кладбищем"
@@ -259,37 +295,46 @@
   year: 2008
   original_language: en
   genre: fantasy
-  age: [11, 15]
+  age: [11, 16]
+  best_age: 13
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [outsider, family_home, magic_nearby]
+  main_themes: [orphan_adoption, growing_up]
+  tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, ghosts, foster_family, vampires, witches, werewolves]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Малыш, чудом уцелевший в ночь гибели своей семьи, забредает на старое кладбище, и его усыновляют призраки. Мальчика называют Никто. Он учит буквы по надгробиям, дружит с ведьмой и осваивает умение исчезать, а еду ему приносит опекун Сайлес, который не принадлежит ни к живым, ни к мёртвым. Чем старше воспитанник, тем сильнее его тянет за ограду. Но там по-прежнему ходит человек по имени Джек, не закончивший свою работу.
   retellings:
     orphan_adoption: >-
-      Супруги Оуэнс давно умерли и всё же сумели стать хорошими родителями. Семья начинается в ту минуту, когда кто-то решает: этого ребёнка мы не отдадим.
-    self_acceptance: >-
-      Среди мёртвых он слишком живой, среди живых слишком странный. Необычное детство можно взять с собой как приданое и всё равно шагнуть в большой мир.
+      Приёмные родители этого мальчика умерли задолго до его рождения. Это не помешало им в первую же ночь решить: ребёнка мы не отдадим.
+    growing_up: >-
+      На кладбище мальчика любят и берегут, но меняется там он один. Однажды ему понадобится всё, что за оградой, вместе с опасностями.
+  hooks:
+    real_scare: >-
+      Одна из могил ведёт в город упырей, под холмом что-то древнее ждёт хозяина. И всё же страшнее всех живой человек с ножом.
 
 - id: geyman-koralina
   title: "Коралина"
+  other_titles: ["Коралина в Стране Кошмаров"]
   author: Нил Гейман
   year: 2002
   original_language: en
   genre: horror
-  age: [11, 14]
+  age: [11, 15]
+  best_age: 11
   length: short
-  main_themes: [fear_courage]
-  tags: [adventurer, new_school_moving, magic_nearby]
+  main_themes: [real_scare, fear_courage]
+  tags: [adventurer, new_school_moving, family_home, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, teen_favourite, note_frightening, note_abduction, note_child_death, monsters, ghosts, cats, mother]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     За дверью, где раньше была кирпичная стена, Коралину ждёт другая мама — ласковая, внимательная, с пуговицами вместо глаз. В той квартире вкуснее кормят, игрушки живые и никто не говорит, что занят. Остаться можно навсегда, нужно только позволить пришить себе такие же пуговицы. Коралина отказывается и возвращается домой, но настоящих родителей там больше нет. Значит, придётся снова идти по тёмному коридору.
   retellings:
     fear_courage: >-
-      Коралина помнит, как папа ходил за очками к осиному гнезду, уже зная про ос. Поэтому она возвращается за родителями, хотя ей очень страшно.
-    parents_conflict: >-
-      Настоящие родители вечно заняты и невкусно готовят, зато не хотят владеть тобой, как вещью. Рассеянная любовь всё-таки любовь, а безупречная забота бывает приманкой.
+      Папа однажды вернулся за очками к осиному гнезду, уже зная про ос. Коралина вспоминает об этом, когда снова входит в тёмный коридор.
+  hooks:
+    real_scare: >-
+      Другая мама очень тебя любит. Она уже приготовила две чёрные пуговицы, катушку ниток и длинную иголку.
+    other_world: >-
+      За дверью такая же квартира и такой же сад, только лучше. Но если отойти подальше, видно, что деревья там недоделаны.
 
 - id: geyman-odd-i-ledyanye-velikany
   title: "Одд и ледяные великаны"
@@ -297,18 +342,20 @@
   year: 2008
   original_language: en
   genre: fairy_tale
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [illness_disability]
-  tags: [outsider, thinker, journey, magic_world]
+  main_themes: [myths]
+  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, norse_myths, mobility, ordinary_hero, step_parent]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лис, медведь и одноглазый орёл переругиваются среди ночи человеческими голосами, а мальчик, пустивший их в хижину, просыпается и слушает. Так Одд знакомится с богами: ледяной великан выставил их из Асгарда, и весны теперь можно не ждать. Помощник из Одда на вид неважный — он ходит с костылём и после смерти отца мало кому нужен в своей деревне викингов. И всё же разговаривать с великаном идёт именно он.
   retellings:
     illness_disability: >-
       Одд ходит медленно, зато смотрит внимательно. С костылём он добирается туда, где оказались бессильны боги, и вместо драки пробует понять, чего великан хочет.
-    divorce: >-
-      В шумном доме отчима Одду не осталось места, но отцовская недоконченная резьба и память о маминых песнях по-прежнему с ним. На это можно опереться в самой дальней дороге.
+  hooks:
+    myths: >-
+      Тор стал медведем, Один — орлом, а виноват, как всегда, Локи. Выручать богов идёт мальчик с костылём и раздражающей улыбкой.
 
 - id: ginzburg-krutoy-marshrut
   title: "Крутой маршрут"
@@ -317,38 +364,42 @@
   original_language: ru
   genre: memoir
   age: [16, 17]
+  best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [thinker, rebel, hard_times, books_writing]
+  tags: [thinker, rebel, hard_times, past_era, real_world, last_century, dark, moving, thoughtful, ends_bittersweet, demanding, woman_lead, some_romance, niche, true_story, classic, note_persecution, note_violence, note_child_death, note_loved_one_death, note_death, note_hunger, note_illness, note_suicide, note_sexual_violence, note_abduction, note_mental_illness, stalin_terror, soviet_life, mother, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В 1937 году молодую преподавательницу из Казани, мать двоих сыновей, вызывают на короткий разговор, и домой она уже не возвращается. Впереди восемнадцать лет: допросы, одиночка, товарный вагон, колымский лесоповал, ссылка. Евгения Гинзбург решает всё запомнить, чтобы когда-нибудь рассказать. Держаться ей помогают стихи, которые она знает наизусть, и люди, сохранившие доброту там, где это почти невозможно.
   retellings:
     injustice_repression: >-
-      Гинзбург отказывается подписывать ложь, а потом находит силы пересмотреть и то, во что верила сама. Память становится её способом сопротивляться.
-    survival: >-
-      При обыске нельзя отнять то, что носишь в голове. Стихи, любопытство к людям и чьё-то нежданное участие спасают наравне с хлебом.
+      Не подписать ложь, читать в одиночке стихи наизусть и запомнить каждое лицо, чтобы рассказать. На этом Гинзбург продержалась восемнадцать лет.
 
 - id: gir-rubinovaya-kniga
   title: "Рубиновая книга"
+  other_titles: ["Таймлесс. Рубиновая книга"]
   author: Керстин Гир
   year: 2009
   original_language: de
+  series: "Таймлесс"
+  standalone: false
   genre: fantasy
   age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [family_secret]
-  tags: [joker, past_era, magic_nearby]
+  main_themes: [time_travel, magic_love]
+  tags: [joker, investigation, family_home, magic_nearby, set_today, long_ago, gripping, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, enemies_to_lovers, romantic_comedy, ghosts, in_shadow, balls_manors]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     К путешествиям во времени всю жизнь готовили безупречную кузину Шарлотту, а в прошлое посреди лондонской улицы провалилась Гвендолин. Она не фехтует, не танцует менуэт и историю знает в основном по фильмам. Тайная ложа в ужасе, напарник Гидеон невыносимо высокомерен и так же невыносимо хорош собой, а мама, когда-то скрывшая настоящую дату её рождения, просит никому не доверять. Первая часть трилогии «Таймлесс».
   retellings:
     family_secret: >-
       Все вокруг знают о судьбе Гвендолин больше неё самой и многозначительно молчат. Она отвечает тем, что задаёт вопросы и всё обсуждает с верной подругой.
-    first_love: >-
-      Можно терять голову от зелёных глаз и всё-таки не позволять собой командовать. Гвендолин не спускает Гидеону высокомерия, и ему приходится с ней считаться.
-    rivalry: >-
-      Гвендолин выросла в тени Шарлотты, и стать второй Шарлоттой у неё не выйдет. В прошлом выручает то, чему кузину не учили: чутьё и чувство юмора.
+  hooks:
+    time_travel: >-
+      Закружилась голова — и вот ты в чужом веке, в школьной форме и без малейшего понятия, кто тут сейчас король.
+    magic_love: >-
+      Напарник по прыжкам в прошлое считает Гвендолин недоразумением, она его — надутым индюком. Если бы ещё не эти зелёные глаза.
 
 - id: gir-zamok-v-oblakakh
   title: "Замок в облаках"
@@ -357,19 +408,21 @@
   original_language: de
   genre: romance
   age: [13, 17]
+  best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [joker, protector, big_passion, investigation]
+  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist]
   confirmed_by: https://papmambook.ru/articles/4851
   annotation: >-
     Аттестата у семнадцатилетней Фанни нет, зато есть место практикантки в старинном швейцарском отеле и подопечные дети, которые и не думают её слушаться. Сюда, в горы, она сбежала от школьного провала и родительских упрёков. Влюбляться при такой работе решительно некогда, а поводов сразу два: хозяйский сын Бен и постоялец Тристан. Фанни посмеивается над собой, привязывается к ветшающему дому и не подозревает, что в новогоднюю ночь от неё потребуется настоящая храбрость.
   retellings:
     first_love: >-
-      От одного захватывает дух, с другим легко смеяться после тяжёлой смены. Фанни даёт себе время разобраться, рядом с кем она остаётся собой.
+      С одним легко смеяться после смены, другой лазает по фасаду и говорит загадками. Фанни не торопится и смотрит, рядом с кем остаётся собой.
+  hooks:
     unsolved_mystery: >-
-      Горничную никто не замечает, а она видит в отеле всё. Остаётся усвоить, что приятные манеры ничего не доказывают, как и подозрительные.
-    vocation: >-
-      Школьный провал казался Фанни концом всех планов. Среди простыней и чужих детей выясняется, что она умеет многое, за что отметок не ставят.
+      Заснеженный отель, новогодний бал, знаменитый бриллиант и несколько постояльцев, которые явно не те, за кого себя выдают.
+    quiet_joys: >-
+      За окнами валит снег, в прачечной тепло, по коридорам гуляет ничья кошка. Из этого отеля не хочется выписываться.
 
 - id: givargizov-zapiski-vydayushchegosya-dvoechnika
   title: "Записки выдающегося двоечника"
@@ -377,16 +430,17 @@
   year: 2005
   original_language: ru
   genre: humour
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, rebel, school_life, family_home]
+  tags: [joker, rebel, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, niche, short_stories, absurd, satire]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В этой школе ещё неизвестно, кто кого больше боится и кому сильнее хочется сбежать с урока — ученикам или учителям. Двоечники здесь изобретательны, как великие учёные, родители ведут себя хуже детей, а обычный вызов к доске за полстраницы доходит до полного абсурда. Рассказы совсем короткие, написаны с невозмутимым лицом и не содержат ни грамма морали. Подходящее чтение для вечера, когда дневник лучше никому не показывать.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Если довести школьную неприятность до полной нелепицы, она перестаёт быть страшной. У Гиваргизова двойку переживают все, включая учителя, который тоже мечтает о каникулах.
+      Учителя тут мечтают сбежать с урока не меньше двоечников. Один рассказ — одна перемена, и ни грамма морали.
 
 - id: gleytsman-boltushka
   title: "Болтушка"
@@ -395,17 +449,20 @@
   original_language: en
   genre: humour
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [illness_disability]
-  tags: [outsider, joker, new_school_moving, family_home]
+  main_themes: [illness_disability, parents_conflict]
+  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, father, girls_friendship, public_shame]
   confirmed_by: library-lists
   annotation: >-
     Ровена Бэтс не может произнести ни слова и при этом болтает без умолку — руками и записками. Постоять за себя она тоже умеет: насмешник из новой школы уже узнал, какова на вкус лягушка. Бессильна Ро только перед собственным папой. Он её обожает, носит ослепительные ковбойские рубашки и поёт на людях так, что оборачивается весь австралийский городок. А ей как раз сейчас хочется выглядеть обыкновенной: кажется, у неё может появиться подруга.
   retellings:
     illness_disability: >-
-      Отсутствие голоса не мешает Ро шутить, спорить и ставить на место нахалов. Опека из жалости ей ни к чему: ей нужна подруга, которой с ней интересно.
+      Голоса у Ровены нет, а последнее слово всё равно за ней. В подопечные она не пойдёт: ей нужна подруга, которой с ней интересно.
     parents_conflict: >-
-      Стыдиться папы и обожать его можно одновременно. Сам он не догадается, что его выходки ранят, так что Ро приходится искать способ сказать об этом погромче.
+      Как объяснить любимому папе, что от его песен на людях хочется провалиться сквозь землю? Ровене придётся высказаться очень крупными буквами.
+    new_kid: >-
+      Первый день в новой школе Ровена начинает с лягушки во рту обидчика. Даже после такого знакомства можно найти подругу.
 
 - id: gleyzer-knizhnye-stranniki
   title: "Книжные странники"
@@ -413,37 +470,45 @@
   year: 2015
   original_language: de
   genre: fantasy
-  age: [13, 16]
+  age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [dreamer, investigation, magic_world, books_writing]
+  main_themes: [other_world, unsolved_mystery]
+  tags: [dreamer, investigation, new_school_moving, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_bullying, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кто-то ворует из знаменитых книг их главные идеи, и истории, знакомые всем с детства, разваливаются на глазах. Полицию в роман не вызовешь, так что за дело берётся Эми, которая совсем недавно узнала, что умеет входить внутрь сюжета. В помощниках у неё юный Вертер, в знакомых — тигр Шерхан. А на шотландском острове, куда она возвращается со страниц, её ждут старое соперничество двух кланов, Уилл из чужого рода и опасность уже совсем не бумажная.
   retellings:
+    magic_love: >-
+      Эми привыкла, что в книгах надёжнее, чем с людьми. Из-за парня из соседнего клана ей впервые хочется задержаться снаружи.
+  hooks:
+    other_world: >-
+      Кладёшь раскрытую книгу на лицо — и ты уже в джунглях, рядом с Шерханом. Правило одно: не мешать сюжету.
     unsolved_mystery: >-
-      Эми выясняет, что общего у всех украденных идей, и так нащупывает чужой замысел. Труднее всего не отвернуться от ответа, который тебе совсем не нравится.
-    first_love: >-
-      Эми привыкла, что в книгах надёжнее, чем с людьми. Из-за Уилла ей впервые хочется задержаться в настоящем мире, где нельзя заглянуть на последнюю страницу.
+      Из великих книг одна за другой пропадают главные идеи. Что можно собрать из такой добычи и кому это понадобилось?
 
 - id: glison-mehanicheskiy-skarabey
   title: "Стокер и Холмс. Механический скарабей"
+  other_titles: ["Механический скарабей"]
   author: Коллин Глисон
   year: 2013
   original_language: en
+  series: "Стокер и Холмс"
   genre: detective
   age: [13, 16]
+  best_age: 14
   length: long
-  main_themes: [rivalry]
-  tags: [thinker, adventurer, investigation, magic_world]
+  main_themes: [whodunit]
+  tags: [thinker, adventurer, investigation, past_era, magic_nearby, future_science, long_ago, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_suicide_mention, note_drugs, note_abduction, note_violence, steampunk, young_detectives, egypt, warrior_girl, girls_friendship]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Одна сначала рассуждает, другая сначала бьёт, и каждая уверена, что напарница ей только мешает. Мина приходится племянницей Шерлоку Холмсу, а мисс Стокер рождена охотиться на вампиров. Работать им выпало в Лондоне, где электричество под запретом и всё движется паром. Кто-то заманивает знатных барышень в тайное общество, помешанное на Древнем Египте, и возвращаются оттуда не все. Чтобы добраться до его главы, сыщицам придётся самим явиться на собрание.
   retellings:
     rivalry: >-
       Каждая из напарниц доказывает, что достойна своей фамилии и справилась бы одна. Пока они меряются талантами, выигрывает противник.
-    unsolved_mystery: >-
-      Одних умозаключений мало, когда нужно выбить дверь, и одной силы мало, когда неизвестно какую. След скарабея даётся только двум методам сразу.
+  hooks:
+    whodunit: >-
+      Племянница Шерлока Холмса, охотница на вампиров и паровой Лондон, где гибнут знатные барышни. Улика одна: заводной египетский жук.
 
 - id: gogol-nos
   title: "Нос"
@@ -452,18 +517,20 @@
   original_language: ru
   genre: humour
   age: [12, 17]
+  best_age: 15
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, past_era, magic_nearby]
+  tags: [joker, past_era, magic_nearby, long_ago, funny, ends_well, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_alcohol, absurd, satire]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Майор Ковалёв просыпается, смотрит в зеркало и видит вместо носа совершенно гладкое место. Хуже того: нос разъезжает по Петербургу в карете, носит шитый золотом мундир и чином выше собственного хозяина, так что к нему ещё и подойти неловко. Полиция отмахивается, газета не берёт объявление о пропаже, доктор советует оставить всё как есть. А ведь Ковалёв рассчитывал на хорошее место и выгодную женитьбу. Гоголь рассказывает эту дичь с самым невозмутимым видом.
   retellings:
-    comic_trouble: >-
-      Ковалёв ищет виноватых, пишет гневное письмо и требует объяснений, а их нет. Иная нелепость случается без всякой причины, и важный вид делает её только смешнее.
     self_acceptance: >-
       Майор то и дело с ужасом вспоминает о знакомых дамах: как им теперь показаться? Если весь ты состоишь из чина и наружности, любой изъян кажется концом света.
+  hooks:
+    comic_trouble: >-
+      Твой собственный нос сбежал, дослужился до статского советника и делает вид, что вы незнакомы. Куда с этим обращаться?
 
 - id: gogol-portret
   title: "Портрет"
@@ -471,21 +538,27 @@
   year: 1835
   original_language: ru
   genre: horror
-  age: [14, 17]
+  age: [13, 17]
+  best_age: 15
   length: short
-  main_themes: [temptation]
-  tags: [dreamer, big_passion, magic_nearby]
+  main_themes: [temptation, art_music]
+  tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, drawing, fame, faith]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Нищий художник Чартков на последние деньги покупает портрет старика с живыми глазами — и ночью, то ли во сне, то ли наяву, старик выпрыгивает из рамы. Наутро у художника оказывается свёрток с тысячей червонцев. На них можно три года спокойно учиться и работать, а можно снять квартиру на Невском, заказать о себе статью и писать богатых дам такими, какими они хотят себя видеть. Вторая часть повести расскажет, кем был старик и почему от картины один за другим избавляются владельцы.
   retellings:
     temptation: >-
-      Чартков ни разу не решает погубить свой дар, он лишь соглашается на маленькие удобные уступки. Из них и складывается цена найденного золота.
+      Чартков ни разу не решал погубить свой талант. Он только чуть-чуть польстил одной заказчице, потом другой.
+    art_music: >-
+      Модным художником можно проснуться после одной статьи. А вот послушается ли рука, когда захочешь написать настоящее?
     vocation: >-
       Модным можно проснуться после одной статьи, а мастером становятся за годы незаметной работы. Рука, привыкшая угождать, однажды перестаёт слушаться хозяина.
     rivalry: >-
       Перед чужой прекрасной картиной Чартков понимает, кем мог бы стать. Эта боль годилась бы в начало пути, но, обращённая в зависть, она умеет только разрушать.
+  hooks:
+    real_scare: >-
+      Портрет завешен простынёй, но глаза глядят и сквозь неё. Просыпаешься от ужаса, а это всё ещё сон. И следующий тоже.
 
 - id: gogol-revizor
   title: "Ревизор"
@@ -494,18 +567,20 @@
   original_language: ru
   genre: humour
   age: [12, 17]
+  best_age: 14
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, past_era]
+  tags: [joker, past_era, real_world, long_ago, funny, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, play, note_alcohol, note_suicide_mention, satire, lies]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Хлестаков проигрался, задолжал в гостинице и ждёт, что его поведут в тюрьму, — а к нему является сам городничий и предлагает денег. В уездном городе со страхом ждут тайного ревизора, и мелкого петербургского чиновника приняли за него. Хлестакова кормят, возят по городу, слушают разинув рот. Он врёт всё вдохновеннее: вот уже дружит с Пушкиным, вот почти фельдмаршал, вот ухаживает сразу за женой и дочкой хозяина. Один слуга Осип понимает, что пора уезжать.
   retellings:
-    comic_trouble: >-
-      Хлестаков врёт без всякого плана, и разоблачить его мог бы любой. Но у каждого слушателя есть что скрывать, и страх дорисовывает важную особу за него.
     temptation: >-
       Городничего за тридцать лет службы не провёл ни один купец, а тут он благословляет пустомелю в зятья и уже видит себя генералом. Легче всего обмануть того, кому очень хочется поверить.
+  hooks:
+    comic_trouble: >-
+      Утром Хлестакову не давали в долг обеда, а к вечеру он дружит с Пушкиным и без пяти минут фельдмаршал. И ведь все верят.
 
 - id: gogol-shinel
   title: "Шинель"
@@ -514,18 +589,19 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 15
   length: short
-  main_themes: [bullying]
-  tags: [quiet_observer, outsider, past_era]
+  main_themes: [poverty]
+  tags: [quiet_observer, outsider, past_era, real_world, long_ago, moving, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_bullying, note_death, note_hunger, note_illness, rich_and_poor, ghosts]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Сослуживцы сыплют Акакию Акакиевичу на голову бумажки, а он молча выводит любимые буквы и просит оставить его, лишь когда толкают под руку. Так бы всё и шло, но старая шинель протёрлась насквозь, а петербургский мороз не шутит. Чтобы скопить на новую, Башмачкин отказывается от вечернего чая и свечей и ходит почти на цыпочках, сберегая подмётки. В его жизни появляется мечта. И вот обнова готова, а его даже пригласили в гости — далеко от дома, и идти туда тёмными пустынными улицами.
   retellings:
-    bullying: >-
-      Башмачкин ничем не заслужил насмешек: его дразнят, потому что это безопасно. Один молодой чиновник вдруг слышит в его тихой просьбе живого человека и больше не может смеяться со всеми.
     poverty: >-
       То, что для других просто одежда, стоит Акакию Акакиевичу месяцев голодных вечеров. Со стороны никогда не видно, чем человек заплатил за обычную вещь.
+    bullying: >-
+      Акакия Акакиевича дразнят, потому что это безопасно. Один молодой чиновник вдруг слышит в его просьбе живого человека и больше не может смеяться со всеми.
     injustice_repression: >-
       Генерал кричит на просителя, чтобы покрасоваться перед приятелем. Для сильного это минута, для слабого — вся судьба, и Гоголь не позволяет этой минуте забыться.
 
@@ -536,20 +612,24 @@
   original_language: ru
   genre: historical
   age: [13, 17]
+  best_age: 14
   length: short
-  main_themes: [betrayal]
-  tags: [adventurer, protector, hard_times, past_era]
+  main_themes: [war]
+  tags: [adventurer, protector, hard_times, past_era, real_world, long_ago, dark, moving, ends_tragically, demanding, man_lead, boy_lead, some_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_child_death, note_discrimination, note_hunger, note_alcohol, note_suicide_mention, note_corporal_punishment, note_abduction, father, parent_expectations]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Не успели Остап и Андрий вернуться с учёбы, как отец увозит их в Запорожскую Сечь: настоящей школой он считает только войну. Матери досталась одна ночь, чтобы на них насмотреться. Старший сын словно рождён для боя, младший храбр не меньше, но тайком вспоминает прекрасную полячку. Казаки осаждают город Дубно, там начинается голод, и однажды ночью Андрий узнаёт, что она — за этими стенами. Могучая и жестокая повесть, о героях которой спорят до сих пор.
   retellings:
-    betrayal: >-
-      Любимая Андрия по одну сторону стены, отец и товарищи — по другую. Понять, отчего человек отвернулся от своих, можно, но боль оставленных от этого не меньше.
     war: >-
-      Тарас ищет войны, чтобы сыновья показали себя, и она приходит со славой, голодом и пожарами. Мать, плакавшая над спящими детьми, знала о ней больше всех.
+      Тарас ищет войны, чтобы сыновья показали себя. Мать, проплакавшая над ними всю ночь, знала о ней больше.
+    betrayal: >-
+      Любимая по одну сторону стены, отец и брат по другую. Андрия можно понять, но оставленным от этого не легче.
     parents_conflict: >-
       Тарас заранее решил, кем будут его сыновья, и меряет обоих одной меркой: хорош ли в бою. В такой отцовской любви нет места, где младший мог бы рассказать о себе.
+  hooks:
+    swashbuckling: >-
+      Степь, в которой всадника не видно за травой, буйная Сечь, осада и подземный ход во вражеский город.
 
 - id: gogol-vechera-na-khutore-bliz-dikanki
   title: "Вечера на хуторе близ Диканьки"
@@ -557,21 +637,25 @@
   year: 1831
   original_language: ru
   genre: horror
-  age: [11, 16]
+  age: [11, 17]
+  best_age: 13
   length: medium
-  main_themes: [first_love]
-  tags: [adventurer, joker, past_era, magic_nearby]
+  main_themes: [myths]
+  tags: [adventurer, joker, past_era, uncanny_world, magic_nearby, long_ago, funny, scary, ends_bittersweet, demanding, boy_lead, some_romance, niche, classic, school_curriculum, short_stories, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_frightening, note_discrimination, note_alcohol, note_sexual_violence, note_domestic_abuse, slavic_folklore, witches, village, winter_holidays, treasure]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Чёрт крадёт с неба месяц, по ярмарке бродит красная свитка, а чтобы вернуть шапку, приходится играть в карты с ведьмами. Пасечник Рудый Панько собрал восемь историй, какие рассказывают вечерами на украинском хуторе. В одной кузнец Вакула летит в Петербург за царицыными черевичками для гордой Оксаны, в другой бедняк Петрусь ищет цветок папоротника, в третьей на свадьбе объявляется колдун. Заранее не угадать, придётся ли хохотать или спать со светом.
   retellings:
     first_love: >-
-      Оксана смеётся над Вакулой и требует невозможного подарка. Но стоит кузнецу пропасть, как она всю ночь думает о нём самом, а про черевички и не вспоминает.
+      Гордая красавица требует от кузнеца царицыных черевичек. Но стоит ему пропасть, и она всю ночь думает о нём самом.
     temptation: >-
-      Петрусю обещают золото, с которым сбудется всё, и только в последний миг называют цену. Клад, добытый чужой бедой, очень скоро отнимает у него покой.
+      Бедняку обещают золото, с которым сбудется всё, а цену называют в самый последний миг.
+  hooks:
+    myths: >-
+      Чёрта здесь можно оседлать, с ведьмой — сыграть в дурака, а от русалки получить записку. Только цветок папоротника лучше не трогать.
     comic_trouble: >-
-      Почтенные гости Солохи один за другим лезут в мешки, лишь бы их не увидели. Чем старательнее прячешь неловкость, тем больше народу соберётся её развязывать.
+      К одной хозяйке за вечер тайком приходят чёрт, голова и дьяк, и каждого приходится прятать в мешок. А потом мешки уносят.
 
 - id: gogol-viy
   title: "Вий"
@@ -580,9 +664,10 @@
   original_language: ru
   genre: horror
   age: [13, 17]
+  best_age: 14
   length: short
-  main_themes: [fear_courage]
-  tags: [joker, past_era, magic_nearby]
+  main_themes: [real_scare]
+  tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, slavic_folklore, witches, monsters]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -590,8 +675,11 @@
   retellings:
     fear_courage: >-
       Днём Хома храбрится и пляшет, а ночью остаётся с ужасом один на один. Тяжелее всего, что кругом полно людей, а разделить этот страх не с кем.
-    great_evil: >-
-      Против целой церкви чудовищ у Хомы есть черта на полу и слова, которые он помнит. Зло здесь могуче, но слепо: ночь за ночью оно мечется рядом и не может его разглядеть.
+  hooks:
+    real_scare: >-
+      Церковь заперта снаружи, гроб летает по воздуху, а вся защита — черта на полу. И это ещё не третья ночь.
+    myths: >-
+      Ведьма скачет на бурсаке над ночной степью, а нечисть посылает за тем, у кого веки опущены до самой земли.
 
 - id: golding-povelitel-mukh
   title: "Повелитель мух"
@@ -600,19 +688,23 @@
   original_language: en
   genre: dystopia
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [peer_pressure]
-  tags: [protector, thinker, on_their_own, sea]
+  main_themes: [peer_pressure, survival]
+  tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     После авиакатастрофы английские школьники оказываются на райском острове, где есть фрукты, лагуна и ни одного взрослого. Они выбирают вождём Ральфа, договариваются говорить по очереди и поддерживать сигнальный костёр. Но следить за огнём скучно, а охотиться с Джеком, раскрасив лицо глиной, весело. Малыши твердят, что в чаще живёт зверь, умного Хрюшу никто не слушает, и игра в дикарей понемногу перестаёт быть игрой.
   retellings:
     peer_pressure: >-
-      Под краской и в общем хороводе не стыдно ничего, и туда затягивает даже лучших. Остаться собой — значит упрямо помнить про костёр, когда все ушли плясать.
+      Под боевой раскраской и в общем хороводе не стыдно ничего. Кто останется следить за костром, когда все ушли плясать?
     bullying: >-
-      Всё начинается с обидной клички, над которой удобно смеяться вместе. Хрюша ничем её не заслужил, а каждая насмешка, которую никто не остановил, разрешает следующую жестокость.
-    fear_courage: >-
-      Страх перед зверем выгоден тому, кто обещает от него защитить. Подойти вплотную и разглядеть, что там на самом деле, отваживается только тихий Саймон.
+      Всё начинается с клички для толстого мальчика в очках. Он ничем её не заслужил, а каждая насмешка, которую не остановили, разрешает следующую.
+    big_questions: >-
+      Малыши боятся зверя из чащи, и только самый тихий мальчик догадывается, что искать его надо в них самих.
+  hooks:
+    survival: >-
+      Фруктов хватает, вода есть, хищников нет. Самое опасное на этом острове — воспитанные английские мальчики.
 
 - id: golitsyn-sorok-izyskateley
   title: "Сорок изыскателей"
@@ -620,16 +712,17 @@
   year: 1959
   original_language: ru
   genre: detective
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, summer_holidays]
+  tags: [thinker, adventurer, investigation, summer_holidays, real_world, last_century, warm, ends_well, moderate, man_lead, no_romance, dated, note_death, soviet_life, drawing, young_detectives, team_of_friends]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Московский детский врач едет с дочкой Соней в тихий городок отдыхать, а вместо этого лезет в подземелья и ищет пропавший портрет. Кто написал загадочную картину, почему не поставил своего имени и что стало с девушкой, которая ему позировала? К поискам присоединяется целый отряд школьников, а за ним всё новые взрослые. В ход идут старые письма, кинжал и воспоминания старожилов.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      У каждого встречного хранится свой кусочек старой истории. Изыскателем становится любой, кому не лень расспрашивать и идти проверять.
+      Доктор ехал отдыхать, а теперь лазает по подземельям за пропавшим портретом, и помощников у него с каждым днём всё больше.
 
 - id: golyavkin-moy-dobryy-papa
   title: "Мой добрый папа"
@@ -638,15 +731,18 @@
   original_language: ru
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [war]
-  tags: [quiet_observer, family_home, hard_times]
+  main_themes: [war, family_warmth]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, father, parent_loss, second_world_war, soviet_life, music]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Петин папа — дирижёр, который мечтает сочинять музыку, вечно сидит без денег и совсем не умеет думать о собственной выгоде. Семья живёт в Баку: жара, соседи, младший брат Боба, ненавистные уроки фортепиано, мамино ворчание. Петя рассказывает обо всём коротко и смешно, ещё не догадываясь, какие это счастливые дни. Потом начинается война, и папа уходит на фронт.
   retellings:
     war: >-
-      Война входит в дом тихо: просто за столом становится на одного меньше. И обычные дни с папой оказываются самым большим Петиным богатством.
+      Ни одного боя тут нет. Просто за столом становится на одного меньше, и обычные дни с папой делаются самым большим Петиным богатством.
+    family_warmth: >-
+      Денег вечно нет, мама ворчит, младший брат мешает, папа опять про музыку. Петя ещё не знает, что это и было счастье.
     grief: >-
       Когда человека нет рядом, вспоминаются пустяки: его словечки, привычки, домашние споры. В этих пустяках Петя и находит папину доброту, которая остаётся с ним.
 
@@ -657,18 +753,21 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 17
   length: long
-  main_themes: [vocation]
-  tags: [dreamer, new_school_moving, past_era, books_writing]
+  main_themes: [growing_up]
+  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, books_writing, breakup, failure]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Двадцатилетний Александр Адуев приезжает покорять Петербург со стихами и локоном любимой, а дядя без церемоний выбрасывает локон в канал. Пётр Иваныч, чиновник и заводчик, не верит в вечную любовь, сомневается в таланте племянника и советует просто делать дело. Александр горячо спорит. Их остроумный поединок растянется на годы, и дядины предсказания станут сбываться с обидной точностью. А молодая жена дяди видит, что неправы оба.
   retellings:
+    growing_up: >-
+      Вместе с юношеской восторженностью легко выбросить в канал и всё лучшее. Где Александру следовало остановиться, решать тебе.
     vocation: >-
       Узнав, что он не гений, Александр готов бросить вообще всё. Между великой славой и пустой карьерой лежит много живых дорог, которых он в обиде не замечает.
     first_love: >-
-      Александр клеймит Наденьку за перемену чувств, а потом сам остывает к Юлии и не может объяснить почему. Выходит, разлюбивший человек не обязательно злодей.
+      Александр клеймит девушку за перемену чувств, а потом сам остывает к другой и не может объяснить почему.
     self_acceptance: >-
       Стыдясь своей юношеской восторженности, легко выбросить вместе с ней и всё лучшее. Тётка Александра дорожит в нём как раз тем горячим сердцем, над которым смеётся дядя.
 
@@ -679,15 +778,18 @@
   original_language: "no"
   genre: romance
   age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [grief]
-  tags: [thinker, dreamer, family_home]
+  main_themes: [grief, big_questions]
+  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, father, parent_loss, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Пятнадцатилетний Георг получает письмо от отца, который умер одиннадцать лет назад: всё это время оно пролежало за обивкой детской коляски. Отец рассказывает, как однажды в трамвае в Осло увидел девушку с огромным пакетом апельсинов, рассыпал их и потом искал её по городу, строя самые нелепые догадки. Зачем-то он спрашивает и о телескопе «Хаббл». А под конец приберегает вопрос, на который сыну придётся ответить всерьёз.
   retellings:
     grief: >-
-      Георг почти не помнит отца и знакомится с ним по письму. Разговор с тем, кого нет, всё-таки возможен: можно сердиться, спорить, долго думать и однажды ответить.
+      Георг знакомится с отцом через одиннадцать лет после его смерти. С письмом можно спорить, на него можно сердиться и даже ответить.
+    big_questions: >-
+      Если заранее знать, что жизнь коротка и всё придётся оставить, стоит ли на неё соглашаться? Отец ждёт от Георга честного ответа.
     first_love: >-
       Влюблённый студент говорит глупости, роняет апельсины и во всём ошибается. Выручает его готовность искать, ждать и уважать правила другого человека.
 
@@ -698,17 +800,19 @@
   original_language: "no"
   genre: fairy_tale
   age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, magic_nearby, books_writing]
+  main_themes: [big_questions]
+  tags: [thinker, investigation, magic_nearby, last_century, thoughtful, twist, ends_bittersweet, demanding, girl_lead, no_romance, niche, popular_science, note_death, note_sexual_content, note_suicide_mention, philosophy, greek_myths, literary_puzzle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В почтовом ящике четырнадцатилетней Софии лежит конверт без марки, а в нём один-единственный вопрос — кто она такая. Так начинается курс философии, который ведёт для норвежской школьницы таинственный незнакомец, — от первых греков до XX века. Одновременно приходят открытки для какой-то Хильды, почему-то на адрес Софии, и вокруг творится всё больше невозможного. Чтобы понять, что происходит с её собственной жизнью, Софии понадобятся и Платон, и Декарт, и Беркли.
   retellings:
+    big_questions: >-
+      Кто ты и откуда взялся мир? Две с половиной тысячи лет ответов приходят Софии по почте, и ни один не избавляет от необходимости думать самой.
+  hooks:
     unsolved_mystery: >-
-      Самая большая загадка — та, к которой все привыкли: что мир вообще существует. София продвигается к разгадке, потому что не стесняется детских вопросов.
-    self_acceptance: >-
-      София стоит перед зеркалом и не может ответить, кто она. Над этим бились лучшие умы двух с половиной тысячелетий, так что со своей растерянностью она в хорошей компании.
+      Открытки для незнакомой девочки находят Софию где угодно. Объяснение ждёт в середине книги и переворачивает всё прочитанное.
 
 - id: gorin-tot-samyy-myunkhgauzen
   title: "Тот самый Мюнхгаузен"
@@ -716,15 +820,16 @@
   original_language: ru
   genre: fairy_tale
   age: [13, 17]
+  best_age: 16
   length: short
-  main_themes: [peer_pressure]
-  tags: [dreamer, outsider, past_era]
+  main_themes: [being_different]
+  tags: [dreamer, outsider, past_era, magic_nearby, long_ago, funny, thoughtful, moving, ends_bittersweet, moderate, man_lead, some_romance, niche, note_suicide, satire, retold_tale, lies]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Барон Мюнхгаузен никогда не лжёт — именно этого ему и не могут простить. Он вносит подвиг в распорядок дня, водит знакомство с Шекспиром и дарит родному городу лишний день, тридцать второе мая. Но чтобы жениться на любимой Марте, барону нужно письменно признать, что всё это выдумки и он такой же, как все. Остроумная и грустная киноповесть, в которой уступить уговаривают самые близкие.
   retellings:
-    peer_pressure: >-
-      От барона просят пустяка: разок отречься, для вида. Но если вычесть из человека всё, что неудобно окружающим, любить в нём будет некого.
+    being_different: >-
+      Город согласен любить Мюнхгаузена при одном условии: пусть распишется, что он как все. Барон честно пробует и едва не перестаёт быть собой.
     self_acceptance: >-
       Над бароном смеётся весь город, и стать обыкновенным было бы куда удобнее. Но чужая жизнь жмёт: дышится ему только тогда, когда он рискует быть смешным.
 
@@ -735,20 +840,23 @@
   original_language: ru
   genre: realism
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [parents_conflict]
-  tags: [rebel, quiet_observer, family_home, past_era, grandparents]
+  main_themes: [unsafe_home]
+  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, grandparents, parent_loss, step_parent]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     После смерти отца Алёшу Пешкова привозят в дом деда, где дядья дерутся из-за наследства, а детей по субботам секут. Мать то появляется, то исчезает. Выжить в нижегородской семье красильщиков Кашириных было бы нельзя, если бы не бабушка: она знает сказки без счёта, пляшет, как молодая, и не боится войти в горящую мастерскую. Есть ещё весёлый Цыганок и странный жилец по прозвищу Хорошее Дело. Алёша всё запоминает и упрямо не желает привыкать к жестокости.
   retellings:
-    parents_conflict: >-
-      Дед уверяет, что бьёт для пользы, но смириться с побоями Алёша не может. Можно расти среди жестокости и не принять её за норму, особенно если рядом есть хоть один добрый взрослый.
+    unsafe_home: >-
+      Дед уверяет, что сечёт для пользы, но Алёша отказывается считать побои нормой. Устоять ему помогает один добрый взрослый — бабушка.
     orphan_adoption: >-
       Отца нет, мать далеко, и домом для Алёши становится один человек — бабушка. Её любви хватает ему как запаса на всю трудную дорогу.
     poverty: >-
       Алёша собирает по улицам тряпьё и кости, и в школе его за это дразнят. Обидно, но стыдного тут нет: эти копейки помогают им с бабушкой прокормиться.
+    parents_conflict: >-
+      Дед уверяет, что бьёт для пользы, но смириться с побоями Алёша не может. Можно расти среди жестокости и не принять её за норму, особенно если рядом есть хоть один добрый взрослый.
 
 - id: gorkiy-starukha-izergil
   title: "Старуха Изергиль"
@@ -757,37 +865,38 @@
   original_language: ru
   genre: fairy_tale
   age: [14, 17]
+  best_age: 15
   length: short
-  main_themes: [loneliness]
-  tags: [protector, rebel, past_era]
+  main_themes: [big_questions]
+  tags: [protector, rebel, past_era, real_world, magic_world, long_ago, thoughtful, ends_tragically, demanding, woman_lead, boy_lead, some_romance, dated, classic, school_curriculum, note_death, note_child_death, note_violence, note_suicide, note_sexual_content, philosophy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Одного юношу наказали бессмертием, другой повёл своё племя через гиблый лес — обе истории старуха Изергиль рассказывает так, будто видела сама. Бессарабия, вечер после сбора винограда, над степью плывут тени и вспыхивают голубые искры. Между легендами о Ларре, сыне орла, и о смельчаке Данко она вспоминает собственную жизнь, в которой было много дорог, любви и безрассудства. На кого из двоих похожа рассказчица, слушателю приходится решать самому.
   retellings:
+    big_questions: >-
+      Один жил только для себя, другой отдал людям сердце, а рассказчица просто жила как хотела. Чья жизнь не пропала зря?
     loneliness: >-
-      Ларра хотел брать у людей всё и ничего не давать взамен, и его просто оставили одного. Полная свобода от других оказывается самой тяжёлой карой.
-    peer_pressure: >-
-      Уставшие люди обвиняют во всём того, за кем сами пошли. Данко горько это слышать, но жалость к ним сильнее обиды, и с пути он не сворачивает.
+      Сын орла хотел брать у людей всё и ничего не давать, и его просто оставили одного. Кары тяжелее племя придумать не смогло.
 
 - id: gorovits-gromoboy
   title: "Громобой"
   author: Энтони Горовиц
   year: 2000
   original_language: en
+  series: "Алекс Райдер"
   genre: adventure
-  age: [12, 15]
+  age: [11, 15]
+  best_age: 13
   length: medium
-  main_themes: [survival]
-  tags: [adventurer, investigation]
+  main_themes: [thriller]
+  tags: [adventurer, investigation, real_world, set_today, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, spies, inventions]
   confirmed_by: https://beta.livelib.ru/review/5334091-gromoboj-entoni-gorovits
   annotation: >-
     Йо-йо, игровая приставка и крем от прыщей, разъедающий металл, — вот и всё снаряжение самого юного агента британской разведки. Алекс Райдер в шпионы не просился: после гибели дяди его попросту шантажом загнали в лагерь спецназа. Теперь под чужим именем он гостит у богача, который решил осчастливить английские школы бесплатными компьютерами. До их торжественного включения несколько дней, и надо понять, что такого успел увидеть на этом заводе дядя.
-  retellings:
-    survival: >-
-      Оружия Алексу не дали, и рассчитывать он может на то, что мальчишку не примут всерьёз. Когда тебя недооценивают, у тебя есть лишняя секунда, и её хватает.
-    family_secret: >-
-      Походы, языки, карате — всё детство вдруг оказывается подготовкой, о которой Алекса не спросили. Сердиться на это можно, а умения теперь всё равно принадлежат ему.
+  hooks:
+    thriller: >-
+      Пресс для автомобилей, затопленная шахта, аквариум с ядовитой медузой. Алексу четырнадцать, и из оружия ему выдали йо-йо.
 
 - id: gosinni-malysh-nikolya
   title: "Малыш Николя"
@@ -796,53 +905,60 @@
   original_language: fr
   genre: humour
   age: [11, 12]
+  best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home]
+  tags: [joker, school_life, family_home, among_friends, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, short_stories, note_alcohol, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сфотографировать этот класс невозможно: один всё время жуёт, другой раздаёт тумаки, третий явился в костюме марсианина, а отличника нельзя стукнуть, потому что он в очках. Французский школьник Николя честно рассказывает, как они с друзьями встречали инспектора, играли в футбол и покупали маме букет. Намерения у всех самые лучшие, и совершенно непонятно, отчего взрослые потом так странно выглядят. Чем старше читатель, тем смешнее ему родители и учителя.
-  retellings:
+  hooks:
     comic_trouble: >-
-      От букета по дороге домой может остаться один помятый цветок, и мама всё равно обрадуется. У Николя кувырком идёт всё, кроме главного: завтра друзья опять будут вместе.
+      Николя с друзьями всегда хотят как лучше. Почему после этого фотограф сбегает, а инспектор жмёт учительнице руку с сочувствием, им непонятно.
 
 - id: grabensteyn-pobeg-iz-biblioteki
   title: "Побег из библиотеки мистера Лимончелло"
   author: Крис Грабенстейн
   year: 2013
   original_language: en
+  series: "Библиотека мистера Лимончелло"
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [rivalry]
-  tags: [joker, thinker, investigation, books_writing]
+  main_themes: [unsolved_mystery]
+  tags: [joker, thinker, investigation, among_friends, real_world, set_today, gripping, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_none, ciphers, books_writing, team_of_friends]
   confirmed_by: https://careerpress.ru/review/305
   annotation: >-
     Кайл читать не любит, и очень зря: в главной игре его жизни чуть ли не каждая подсказка спрятана в книге. Игровым полем служит целая библиотека с голограммами, построенная чудаком Лимончелло, а задача — за сутки выбраться из неё не через входную дверь. Участников двенадцать, и один из них готов льстить и жульничать ради победы. Кайл делает ставку на другое: зовёт в команду тех, кто знает больше него, даже если приз придётся делить.
   retellings:
     rivalry: >-
       Один игрок видит в остальных ступеньки, а Кайл делится подсказками и будущим призом. В хорошо придуманной игре то, как ты обходишься с соперниками, тоже идёт в зачёт.
+  hooks:
     unsolved_mystery: >-
-      Знать все ответы необязательно, если понимаешь, на какой они полке. Библиотека оказывается огромной головоломкой, в которой разрешено подглядывать.
+      Двенадцать школьников заперты в библиотеке, которую построил изобретатель игр. Выход зашифрован в ребусах, и решать их можно наперегонки с героями.
 
 - id: greve-meto-dom
   title: "Мето. Дом"
   author: Ив Греве
   year: 2008
   original_language: fr
+  series: "Мето"
+  standalone: false
   genre: dystopia
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [injustice_repression]
-  tags: [rebel, thinker, school_life, investigation]
+  main_themes: [against_the_system]
+  tags: [rebel, thinker, school_life, investigation, future_science, last_century, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_corporal_punishment, note_violence, note_abduction, boarding_school, team_of_friends]
   confirmed_by: http://www.litblog.ru/meto-dom/
   annotation: >-
     Однажды кровать под Мето треснет, и это будет приговор: тех, кто перерос свою постель, уводят неизвестно куда. До сих пор он жил как все здешние мальчики — ел по команде, слушался надзирателей Цезарей, отсиживал за провинности в холодильнике и не помнил, откуда попал на этот остров. Но он растёт, и терять уже почти нечего. Мето принимается выяснять, кому и зачем нужен такой Дом, и осторожно ищет среди товарищей тех, кто не донесёт.
-  retellings:
-    injustice_repression: >-
-      Мальчикам внушили, что им повезло и что иначе не бывает. Порядок Дома даёт трещину, как только двое решаются доверять друг другу больше, чем Цезарям.
+  hooks:
+    against_the_system: >-
+      Шестьдесят четыре мальчика едят по счёту, за провинность сидят в холодильнике и больше всего боятся вырасти. Один начинает задавать вопросы.
     unsolved_mystery: >-
-      У каждого нелепого правила есть причина, и кому-то она выгодна. Мето начинает с малого: не спит, когда положено спать, и запоминает, что изменилось к утру.
+      Кто ходит по Дому ночью, пока все спят, и куда уводят выросших? Чтобы узнать, Мето для начала надо не заснуть.
 
 - id: griboedov-gore-ot-uma
   title: "Горе от ума"
@@ -851,16 +967,19 @@
   original_language: ru
   genre: humour
   age: [14, 17]
+  best_age: 15
   length: short
-  main_themes: [peer_pressure]
-  tags: [rebel, thinker, past_era]
+  main_themes: [being_different, heartbreak]
+  tags: [rebel, thinker, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, demanding, boy_lead, much_romance, dated, school_curriculum, play, classic, note_none, satire, public_shame, unrequited_love, love_triangle, balls_manors]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Чацкий три года не был в Москве и прямо с дороги мчится к Софье — а она ему совсем не рада. Весь день он пытается угадать соперника: не тупица же Скалозуб и не бессловесный секретарь Молчалин? От досады он острит всё злее и успевает задеть и хозяина дома, и многих его гостей. А вечером на балу кто-то роняет о нём одну фразу, и сплетня отправляется гулять по залу. Комедия в стихах, половину которой знаешь, даже если никогда её не открывал.
   retellings:
-    peer_pressure: >-
-      Спорить с Чацким гостям нечем, и они охотно верят, что он безумен. Когда целый зал повторяет одно и то же, полезно спросить, кто сказал это первым.
+    being_different: >-
+      Спорить с Чацким гостям нечем, и они охотно верят, что он сошёл с ума. На это у целой Москвы уходит один вечер.
+    heartbreak: >-
+      Чацкий три года помнил прежнюю Софью и целый день не слышит, что нынешняя любит другого.
     first_love: >-
       Чацкий так блестяще говорит, что не слышит Софью, а она почти прямо признаётся, кто ей мил. За три года человек мог измениться, и знакомиться надо было заново.
     betrayal: >-
@@ -873,18 +992,17 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: short
   main_themes: [orphan_adoption]
-  tags: [quiet_observer, past_era, big_passion]
+  tags: [quiet_observer, past_era, big_passion, real_world, long_ago, moving, dark, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_hunger, note_neglect, theatre_film, rich_and_poor]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На афише он — чудо гибкости, а за кулисами — запуганный сирота Петя, которого отдали в учение акробату Беккеру. Тот выламывает мальчику спину и плечи, готовя номер на верхушке высокого шеста. Жалеет Петю один клоун Эдвардс, да и тот не всегда может справиться с самим собой. А в богатом петербургском доме графские дети всю неделю стараются хорошо себя вести: на Масленице их обещали повезти в цирк. Повесть печальная, и забыть её трудно.
   retellings:
     orphan_adoption: >-
-      У Пети нет никого, кто имел бы право сказать Беккеру, что так нельзя. Украдкой подаренной ласки ребёнку мало: ему нужен взрослый, готовый вступиться.
-    injustice_repression: >-
-      Зал видит блёстки и улыбку и не спрашивает, как они добыты. Одна маленькая Верочка не может забыть мальчика с арены, и она зорче всех взрослых.
+      У Пети нет никого, кто имел бы право сказать акробату, что так нельзя. Жалости украдкой ребёнку мало: ему нужен взрослый, готовый вступиться.
 
 - id: grin-alye-parusa
   title: "Алые паруса"
@@ -892,19 +1010,22 @@
   year: 1923
   original_language: ru
   genre: romance
-  age: [11, 16]
+  age: [11, 17]
+  best_age: 13
   length: short
-  main_themes: [bullying]
-  tags: [dreamer, outsider, family_home, journey, sea]
+  main_themes: [first_love, being_different]
+  tags: [dreamer, outsider, family_home, journey, real_world, timeless, warm, inspiring, ends_well, demanding, girl_lead, boy_lead, much_romance, niche, classic, school_curriculum, note_bullying, note_loved_one_death, note_death, note_alcohol, sea, father]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Прохожий сказочник пообещал маленькой Ассоль, что за ней придёт корабль с алыми парусами, — и с тех пор в деревне она слывёт полоумной. В рыбацкой Каперне и раньше сторонились её отца, бывшего матроса, который мастерит игрушечные лодки. Девочка растёт без подруг и всё равно смотрит на море. А далеко оттуда наследник старого замка Артур Грэй сбегает из дома, чтобы стать юнгой. Он ничего не знает ни о Каперне, ни о предсказании.
   retellings:
-    bullying: >-
-      Ассоль дразнят за чужую давнюю ссору и за мечту, которая никому не мешает. Злость Каперны говорит только о самой Каперне, а мир намного больше одной деревни.
     first_love: >-
-      Грэй узнаёт, чего ждёт незнакомая девушка, и отправляется в лавку выбирать шёлк. Любить для него значит отнестись всерьёз к тому, над чем остальные смеялись.
+      Молодой капитан узнаёт, над какой мечтой Ассоль смеётся вся деревня, и идёт в лавку выбирать шёлк. Две тысячи метров.
+    being_different: >-
+      Для деревни Ассоль полоумная, потому что смотрит на море и ждёт. Переделывать себя под соседей она не стала.
+    bullying: >-
+      Ассоль дразнят за чужую давнюю ссору и за мечту, которая никому не мешает. Эта злость говорит только о самой деревне, а мир намного больше.
     loneliness: >-
       У Ассоль нет ровесников-друзей, зато есть отец, море и лес, где она разговаривает с цветами и дружит со старыми деревьями. Она сберегает в себе то самое, по чему её сможет узнать близкий человек.
 
@@ -915,18 +1036,20 @@
   original_language: ru
   genre: adventure
   age: [13, 17]
+  best_age: 16
   length: medium
-  main_themes: [first_love]
-  tags: [dreamer, journey, magic_nearby, sea]
+  main_themes: [unsolved_mystery, first_love]
+  tags: [dreamer, journey, magic_nearby, timeless, thoughtful, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_alcohol, note_sexual_violence, sea, magical_realism, love_triangle, literary_puzzle]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     За карточным столом Томас Гарвей слышит голос, которого не слышит никто другой, — а потом находит в порту судно с названием из тех самых слов. Он добивается места на борту, хотя капитан Гез явно опасен, и кончается это тем, что ночью его высаживают в шлюпку посреди океана. В шлюпке он оказывается не один. Впереди карнавал в Гель-Гью, убийство в гостинице и две девушки, из которых только одна способна поверить его рассказу.
   retellings:
     first_love: >-
-      Гарвея восхищает Биче, но ради неё пришлось бы отречься от того, что он видел своими глазами. Близким становится человек, при котором не нужно себя исправлять.
+      Одна девушка просит Гарвея признать, что чуда не было, другая верит сразу. Близкой станет та, при которой не нужно себя исправлять.
+  hooks:
     unsolved_mystery: >-
-      У преступления найдётся разгадка, а у ночной встречи в море — нет. Гарвей умеет различать тайны, которые надо распутать, и те, которые надо сберечь.
+      Гарвея высаживают ночью в шлюпку посреди океана. Его спутница подсказывает курс, прощается и уходит пешком по воде.
 
 - id: grin-bumazhnye-goroda
   title: "Бумажные города"
@@ -935,19 +1058,23 @@
   original_language: en
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: medium
-  main_themes: [first_love]
-  tags: [quiet_observer, thinker, investigation, journey]
+  main_themes: [first_love, unsolved_mystery]
+  tags: [quiet_observer, thinker, investigation, journey, among_friends, real_world, set_today, funny, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, much_romance, teen_favourite, note_suicide, note_death, note_alcohol, note_sexual_content, note_profanity, note_bullying, road_trip, runaway, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Одноклассники готовятся к выпускному, а примерный Квентин вчитывается в Уитмена и бродит по заброшенным домам вокруг Орландо. Строчки в книге отметила соседка Марго, школьная легенда, которая пропала из дома, — и он боится найти её слишком поздно. Перед её исчезновением они всю ночь колесили по городу, мстя её обидчикам, и Квентин решил, что теперь всё будет иначе. Он думает о ней с детства. Тем удивительнее, что он не знал даже, какую музыку она слушает.
   retellings:
     first_love: >-
-      Квентин много лет любил Марго, которую сам сочинил. Разглядеть вместо легенды обычную растерянную девушку труднее, чем проехать ради неё полстраны.
-    unsolved_mystery: >-
-      Улики молчат, пока Квентин вычитывает в них только то, что хочет. Дело сдвигается, когда он пробует представить, каково было самой Марго.
+      Квентин много лет любил Марго, которую сам сочинил. Разглядеть настоящую труднее, чем проехать ради неё полстраны.
     friendship: >-
       Обидно, когда друзья думают о выпускном, а не о твоей великой беде. Но ждать, что они станут твоими копиями, нечестно, тем более что в машину они всё-таки сядут.
+    growing_up: >-
+      Последний урок, пустой шкафчик, друзья вот-вот разъедутся. Квентин обнаруживает, что уходить и грустно, и на удивление легко.
+  hooks:
+    unsolved_mystery: >-
+      Плакат на жалюзи, отмеченные строчки, записка в дверной петле. Марго оставила след, но хочет ли она, чтобы её нашли?
 
 - id: grin-cherepahi
   title: "Черепахи — и нет им конца"
@@ -956,17 +1083,20 @@
   original_language: en
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: medium
-  main_themes: [illness_disability]
-  tags: [thinker, quiet_observer, investigation, school_life]
+  main_themes: [anxiety]
+  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, girls_friendship, parent_loss, mind, rich_and_poor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Аза не может поцеловать парня, который ей нравится, не подумав о миллионах чужих микробов. Такая мысль закручивается спиралью и не отпускает часами, хотя Аза прекрасно понимает, как это выглядит со стороны. С парнем тоже непросто: его отец-миллиардер скрылся от полиции, и возобновить детское знакомство её уговорила подруга Дейзи — ради награды за сведения о беглеце. Но больше чужой тайны Азу занимает, кто хозяин в её голове. Автор знает это расстройство по себе.
   retellings:
-    illness_disability: >-
-      Навязчивые мысли приходят к Азе без спроса, и силой воли их не выключить. Лечение идёт с откатами, но рядом с болезнью помещается большая, настоящая жизнь.
+    anxiety: >-
+      Мысль закручивается спиралью, и силой воли Азе её не выключить. Лечение идёт с откатами, но рядом с ним помещается большая жизнь.
     friendship: >-
       За своей тревогой Аза почти ничего не знает о жизни лучшей подруги, а та копит обиду. Их спасает неприятный разговор, после которого обе решают остаться.
+    first_love: >-
+      Переписываться с ним по ночам и смотреть на звёзды Аза может, целоваться — пока нет. Чувство от этого не менее настоящее.
 
 - id: grin-doroga-nikuda
   title: "Дорога никуда"
@@ -975,9 +1105,10 @@
   original_language: ru
   genre: adventure
   age: [14, 17]
+  best_age: 16
   length: medium
   main_themes: [injustice_repression]
-  tags: [dreamer, protector, on_their_own]
+  tags: [dreamer, protector, on_their_own, real_world, timeless, moving, dark, ends_tragically, demanding, boy_lead, some_romance, dated, classic, note_death, note_violence, note_alcohol, note_suicide_mention, note_illness, note_neglect, note_abduction, father, drinking_parent, rich_and_poor]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -986,7 +1117,7 @@
     injustice_repression: >-
       У обидчика есть связи, деньги и полиция, у Давенанта — только правота. Но именно ради него очень разные люди бросают свои дела и берутся за лопаты.
     parents_conflict: >-
-      Тиррей так стыдится отца, что решает навсегда уйти от людей, которые его полюбили. А ведь отцовская низость на сына не переходит, и спустя годы старый друг Галеран бросится ему на выручку.
+      Тиррей так стыдится отца-вымогателя, что бежит от людей, которые его полюбили. А ведь отцовская низость на сына не переходит.
 
 - id: grin-dzhessi-i-morgiana
   title: "Джесси и Моргиана"
@@ -995,9 +1126,10 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: medium
   main_themes: [siblings]
-  tags: [dreamer, outsider, family_home]
+  tags: [dreamer, outsider, family_home, real_world, last_century, dark, ends_well, demanding, girl_lead, woman_lead, some_romance, dated, note_suicide, note_death, note_illness, note_violence, note_domestic_abuse, in_shadow, visible_difference]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1014,18 +1146,19 @@
   year: 2012
   original_language: en
   genre: romance
-  age: [15, 17]
+  age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [illness_disability]
-  tags: [thinker, family_home, journey, books_writing]
+  main_themes: [first_love, illness_disability]
+  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, books_writing, friend_loss, mobility]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Шестнадцатилетняя Хейзел всюду возит за собой кислородный баллон и старается ни с кем не сближаться, чтобы потом по ней меньше горевали. Но в группе поддержки для больных раком на неё в упор смотрит Огастус — бывший баскетболист с протезом и невыносимым обаянием. Она даёт ему любимый роман, оборванный на полуслове. Он находит способ отвезти её в Амстердам, к автору-затворнику, и спросить, что было дальше. Шутят здесь не реже, чем плачут.
   retellings:
-    illness_disability: >-
-      Хейзел не желает быть ни героиней, ни ходячим диагнозом. Болезнь отнимает у неё воздух, но любимые книги, ирония и право влюбиться остаются при ней.
     first_love: >-
-      Хейзел пытается уберечь Огастуса от будущей боли и держит его на расстоянии. Но решать, стоит ли любовь такого риска, каждый вправе сам.
+      Хейзел держит влюблённого парня на расстоянии, чтобы ему потом не было больно. Он считает, что решать это ему.
+    illness_disability: >-
+      Быть отважной пациенткой с плаката Хейзел отказывается. Воздуха ей не хватает, а иронии, любимых книг и собственного мнения — сколько угодно.
     grief: >-
       Короткое время вместе не делает любовь черновиком. Боль потери не нужно приукрашивать утешительными надписями, и жалеть о встрече она не заставляет.
 
@@ -1036,34 +1169,40 @@
   original_language: sv
   genre: detective
   age: [11, 15]
+  best_age: 13
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, dreamer, investigation, summer_holidays]
+  tags: [thinker, dreamer, investigation, summer_holidays, uncanny_world, last_century, thoughtful, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_suicide_mention, young_detectives, egypt, chess, small_town, treasure]
   confirmed_by: library-lists
   annotation: >-
     Трое друзей всего лишь согласились поливать цветы в пустой усадьбе — но один цветок упрямо поворачивает листья к лестнице, а в доме звонит телефон. Незнакомая старушка предлагает Давиду сыграть в шахматы, и её ходы оборачиваются подсказками. Так Давид, Анника и Юнас с его вечным магнитофоном находят письма XVIII века: в них несчастная любовь, ученик Линнея и египетская статуя, будто бы приносящая беду. Возможно, она до сих пор спрятана в их шведской деревне.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      Юнас собирает факты, Давид доверяет снам, Анника вчитывается в чужую боль. Старая тайна поддаётся только всем троим вместе, а погоня за сенсацией сбивает со следа.
+      Цветок показывает листьями на лестницу, незнакомка играет по телефону в шахматы, а письма ждали читателя двести лет. И всё это ведёт в Древний Египет.
 
 - id: grishem-teodor-bun
   title: "Преступление без наказания: Теодор Бун — маленький юрист"
   author: Джон Гришэм
   year: 2010
   original_language: en
+  series: "Теодор Бун"
   genre: detective
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [thinker, protector, investigation, big_passion]
+  main_themes: [whodunit]
+  tags: [thinker, protector, investigation, big_passion, real_world, set_today, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_death, note_alcohol, young_detectives, refugees, gifted]
   confirmed_by: https://all-library.ru/kniga-prestuplenie-bez-nakazaniya-teodor-bun-malenkii?page=1
   annotation: >-
     Тео дал слово молчать, и из-за этого слова убийца может остаться безнаказанным. Свидетель живёт в стране нелегально и боится полиции, зато доверился ему, тринадцатилетнему сыну двух юристов. До сих пор Тео решал задачи попроще: объяснял одноклассникам их права и мечтал когда-нибудь выступать в суде. Теперь процесс, за которым следит весь город, идёт к концу, а ни в одном законе не написано, как спасти правосудие и не предать человека.
   retellings:
     guilt_conscience: >-
       Сдержишь слово — преступник уйдёт, нарушишь — пострадает доверившийся тебе человек. Тео ищет выход, честный для обоих, и понимает, что тут пора идти к взрослым.
-    vocation: >-
-      До диплома ещё много лет, но Тео уже выручает чужую собаку и объясняет приятелю, как семье сохранить дом. Призвание можно примерять прямо сейчас.
+  hooks:
+    whodunit: >-
+      Улик нет, и обвиняемого в убийстве вот-вот оправдают. О единственном свидетеле знает только тринадцатилетний Тео, и он обещал молчать.
+    real_work: >-
+      Как допрашивают свидетелей, зачем нужны присяжные и что может судья: процесс глазами мальчишки, который бегает в суд, как другие на стадион.
 
 - id: gromova-sakharnyy-rebenok
   title: "Сахарный ребёнок"
@@ -1071,58 +1210,70 @@
   year: 2014
   original_language: ru
   genre: historical
-  age: [11, 17]
+  age: [11, 16]
+  best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [outsider, dreamer, hard_times, new_school_moving, books_writing]
+  tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, stalin_terror, mother, soviet_life, second_world_war]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У маленькой Эли были московская квартира, сказки и весёлые игры с родителями — а потом папу арестовали, и они с мамой оказались за колючей проволокой в киргизской степи. Дальше будут скитания без жилья и работы, чужой язык, война и люди, которые не побоятся открыть дверь ссыльным. Киргизы прозовут светленькую девочку кант бала — сахарный ребёнок. Повесть записана по воспоминаниям Стеллы Нудольской и вышла на удивление светлой.
   retellings:
     injustice_repression: >-
-      У Эли с мамой отняли дом и свободу, но стихи, песни и привычку держаться прямо конфисковать не смогли. Мама каждый день показывает ей, как оставаться свободной внутри.
+      У Эли с мамой отняли дом, папу и свободу. Стихи, песни и привычку держаться прямо конфисковать не смогли.
     prejudice: >-
       По бумагам Эля — дочь врага народа, а для соседей-киргизов она сахарный ребёнок. Всегда находятся люди, которые верят своим глазам больше, чем ярлыку.
-    fear_courage: >-
-      Когда совсем страшно, мама поёт, читает стихи или рассказывает. Эля перенимает это умение: бояться и всё-таки не позволять страху собой командовать.
+    family_warmth: >-
+      Даже в яме посреди степи мама находит для Эли песню и сказку. Этого домашнего запаса дочке хватит на всю жизнь.
 
 - id: gromyko-professiya-vedma
   title: "Профессия: ведьма"
   author: Ольга Громыко
   year: 2003
   original_language: ru
+  series: "Белорийский цикл"
   genre: fantasy
   age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [prejudice]
-  tags: [joker, adventurer, investigation, magic_world]
+  main_themes: [unsolved_mystery]
+  tags: [joker, adventurer, investigation, magic_world, timeless, funny, gripping, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_alcohol, witches, vampires, slavic_folklore, warrior_girl, satire]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В долине вампиров один за другим погибли опытные маги, и разбираться туда посылают рыжую студентку. Вольха Редная учится на боевого чародея, остра на язык и запаслась чесноком. Однако Догева оказывается мирным краем, а её Повелитель Лён, читающий мысли, — отличным собеседником и товарищем по проделкам. Почти всё, что люди пишут о вампирах, выходит чепухой. Вот только чудовище существует на самом деле, и из-за него вот-вот начнётся война.
   retellings:
     prejudice: >-
       Вольха едет к вампирам с полным набором страшилок и честно проверяет каждую. Вековой ужас плохо выдерживает личное знакомство.
+  hooks:
     unsolved_mystery: >-
-      Проще всего обвинить тех, кого и так боятся. Вольха суёт нос повсюду и верит собственным наблюдениям больше, чем учёным трактатам.
+      Кто-то ест магов в долине вампиров, а вампиры клянутся, что не они. Следствие ведёт рыжая недоучка с языком острее любых клыков.
+    magic_love: >-
+      Повелитель вампиров красив, читает мысли и охотно участвует в проделках. Вольха уверяет, что они просто друзья.
+    comic_trouble: >-
+      Вольха едет к вампирам во всеоружии, а те спокойно гуляют под солнцем и совершенно не желают бояться чеснока.
 
 - id: gromyko-ulanov-kosmobiolukhi
   title: "Космобиолухи"
   author: Ольга Громыко, Андрей Уланов
   year: 2011
   original_language: ru
+  series: "Космоолухи"
   genre: science_fiction
-  age: [15, 17]
+  age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [comic_trouble]
-  tags: [joker, outsider, journey, future_science]
+  main_themes: [space, comic_trouble]
+  tags: [joker, outsider, journey, among_friends, future_science, set_in_future, funny, warm, gripping, ends_well, moderate, man_lead, no_romance, sure_hit, note_alcohol, note_violence, note_death, team_of_friends, pirates, biology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отставной космодесантник Станислав наутро после посиделок с другом узнаёт, что стал капитаном и должен везти биологов на далёкую планету. Экипаж набран в спешке, корабль видал виды, а по соседству с лагерем обосновались пираты, которым учёные страшно мешают. В придачу капитан подозревает, что кто-то на борту — боевой киборг, а киборгов он терпеть не может. Недоразумения множатся, и случайные люди незаметно превращаются в команду.
-  retellings:
+  hooks:
+    space: >-
+      Капитан купил корабль спьяну, экипаж набран в последний день, а на необитаемой планете уже сидят пираты. Удачной экспедиции!
     comic_trouble: >-
-      На этом корабле каждый что-нибудь скрывает и каждый неверно понимает остальных. Самый хитрый вражеский план бессилен против такой неразберихи.
-    prejudice: >-
-      Капитан точно знает, чего ждать от киборгов, пока не пробует отличить одного из них от людей. Человечность обнаруживается в поступках, и происхождение тут ни при чём.
+      Пираты изо всех сил выживают с планеты мирных биологов, а те в своей неразберихе этого попросту не замечают.
+    robots: >-
+      Один из команды — боевой киборг. Капитан ищет его по странностям, но странные тут решительно все.
 
 - id: grossman-byvayut-deti-zigzagi
   title: "Бывают дети-зигзаги"
@@ -1131,36 +1282,44 @@
   original_language: he
   genre: adventure
   age: [12, 16]
+  best_age: 13
   length: medium
   main_themes: [family_secret]
-  tags: [adventurer, joker, journey, investigation]
+  tags: [adventurer, joker, journey, investigation, real_world, last_century, warm, gripping, twist, funny, ends_well, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_suicide, note_abduction, note_animal_cruelty, heist, mother, father, grandparents]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/13151-david-grossman-byvayut-deti-zigzagi
   annotation: >-
     Накануне тринадцатилетия сын лучшего сыщика Иерусалима садится в поезд до Хайфы — и вскоре уже останавливает этот поезд в компании элегантного старого мошенника. Нуну уверен, что всё это подарок, розыгрыш, устроенный отцом. Но переодевания и погони выглядят слишком настоящими, а обаятельный Феликс подозрительно много знает о маме мальчика. Она умерла, когда Нуну был совсем маленьким, и дома о ней не говорят никогда.
   retellings:
     family_secret: >-
-      Отец молчал о маме, боясь, что сын окажется на неё похож. Но без её истории Нуну не понимал половины самого себя, и он имеет право эту историю услышать.
+      О маме дома не говорят никогда. А без её истории мальчик не понимает половины самого себя и имеет право её услышать.
     self_acceptance: >-
-      Нуну не влезает ни в одну школьную рамку и считает себя испорченным. Характер достаётся по наследству, а вот на что пустить свои зигзаги, решает он сам.
+      Бывают дети круглые и квадратные, а этот — зигзаг, ни в одну рамку не лезет. Характер достался по наследству, но на что его пустить, решает он сам.
+  hooks:
+    intrigue: >-
+      Сын полицейского останавливает поезд на пару со знаменитым мошенником и всё ещё думает, что это папин подарок на день рождения.
 
 - id: grouv-steklyannaya-karta
   title: "Стеклянная карта"
   author: С. И. Гроув
   year: 2014
   original_language: en
+  series: "Картографы"
   genre: fantasy
   age: [12, 15]
+  best_age: 13
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, journey, magic_world]
+  main_themes: [quest]
+  tags: [thinker, adventurer, journey, magic_world, long_ago, gripping, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_abduction, note_death, note_violence, note_frightening, pirates, epic_fantasy, sea]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     К этим картам достаточно прикоснуться, чтобы пережить чужие воспоминания, и делают их из глины, ткани, металла и стекла. Одну такую, стеклянную, оставил Софии похищенный дядя, и теперь охотятся уже за ней. Девочка бежит из Бостона на юг — поездом, потом на пиратском корабле — с мальчишкой Тео, который врёт так же легко, как дышит. Путешествовать в её мире значит менять эпоху: время давно раскололось, и у каждой земли свой век. А теперь границы веков опять сдвинулись.
-  retellings:
+  hooks:
+    quest: >-
+      В одной стране девятнадцатый век, в соседней — ледниковый период. Путь через этот мир указывает стеклянная карта, если суметь её разбудить.
+    time_travel: >-
+      Машина времени не нужна: чтобы попасть в другую эпоху, здесь покупают билет на поезд.
     unsolved_mystery: >-
-      Каждая карта помнит только своё: одна погоду, другая землю, третья людей. Понять, что случилось, можно, лишь наложив разные памяти друг на друга.
-    self_acceptance: >-
-      София не чувствует хода времени и в городе часов считает это позором. В пути изъян оборачивается умением уместить в одну минуту целое размышление.
+      Каждая карта хранит своё воспоминание. Что покажут они, если сложить их стопкой, и почему за это похищают людей?
 
 - id: gryontvedt-privet-eto-ya
   title: "Привет! Это я…"
@@ -1169,17 +1328,18 @@
   original_language: "no"
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [joker, rebel, family_home, school_life, books_writing]
+  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, girls_friendship, friends_drifting]
   confirmed_by: https://libking.ru/books/child-/child-prose/557082-45-nina-grentvedt-privet-eto-ya.html
   annotation: >-
     За одну неделю Ода ухитрилась испортить всё: потеряла лучшую подругу и уверена, что теперь её не любят ни дома, ни в школе. А ведь она всего лишь шутила — ну, может, чуть злее, чем следовало, особенно над младшей сестрой. Как дошло до такой беды, видно по дневнику норвежской школьницы, где самые отчаянные слова выведены заглавными буквами. Жаловаться бумаге легко. Куда труднее придумать, что сказать Хелле, которая живёт совсем рядом.
   retellings:
     friendship: >-
-      Пока Ода ведёт счёт чужим провинностям, ссора с Хелле только крепнет. Дорога назад начинается со страницы, на которой придётся честно написать и о себе.
+      Пока Ода ведёт в дневнике счёт чужим провинностям, ссора с лучшей подругой только крепнет. Придётся честно написать и о себе.
     siblings: >-
-      Дразнить младшую сестру так привычно, что Ода и за обиду это не считает. Но Эрле такой же живой человек, а колкости, отрепетированные дома, однажды достаются и друзьям.
+      Дразнить младшую сестру так привычно, что Ода и за обиду это не считает. А сестра считает.
 
 - id: gusev-operatsiya-bremenskie-muzykanty
   title: "Операция «Бременские музыканты»"
@@ -1188,52 +1348,62 @@
   original_language: ru
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, joker, investigation, summer_holidays]
+  tags: [adventurer, joker, investigation, summer_holidays, real_world, set_today, funny, easy, boy_lead, no_romance, niche, young_detectives, village]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Алёшка в семье младший, но командует обычно он, а старшему брату Диме остаётся участвовать и потом всё это описывать. На даче Алёшке быстро находится занятие: по соседству стоит дом, из которого по ночам слышно такое, что впору прятаться под одеяло. Братья вместо этого начинают наблюдение. Силой с тамошними обитателями двум школьникам не сладить, зато можно вспомнить, как в похожем положении поступили осёл, пёс, кот и петух.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      У самых жутких звуков есть источник, и Диме с Алёшкой интереснее найти его, чем дрожать под одеялом. А подсказка может отыскаться даже в детской книжке.
+      Из соседнего дома по ночам доносится такое, что нормальные дачники лезут под одеяло. Дима с Алёшкой устанавливают наблюдение.
 
 - id: guterson-tayna-otelya-zimniy-dom
   title: "Тайна отеля «Зимний дом»"
   author: Бен Гутерсон
   year: 2018
   original_language: en
+  series: "Зимний дом"
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, magic_nearby, books_writing]
+  tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives]
   confirmed_by: https://aldebaran.ru/author/guterson_ben/kniga_tayina_otelya_zimniyi_dom/read
   annotation: >-
     Элизабет обещала себе вернуть книгу, которую без спроса унесла из библиотеки, — вот только разгадает шифр на старом портрете. Это лучшие каникулы в её сиротской жизни: вместо унылого дома тёти и дяди — заснеженный отель, сладости и мальчик, который тоже обожает анаграммы. Но чета постояльцев в чёрном что-то слишком ею интересуется, а хозяин отеля по ночам наведывается к книжным полкам. Ради разгадки Элизабет начинает врать даже единственному другу.
   retellings:
-    unsolved_mystery: >-
-      Элизабет превращает одно слово в другое, меняя по букве за ход. С фамильной тайной выходит так же: маленькие точные шаги приводят туда, куда не допрыгнешь.
     friendship: >-
       Увлёкшись разгадкой, легко начать обращаться с другом как с подручным. Первому настоящему товарищу Элизабет нужны её честность и иногда простое извинение.
+    family_secret: >-
+      Кто оплатил сироте каникулы в роскошном отеле? Распутывая историю чужой семьи, Элизабет всё чаще думает о собственной.
+  hooks:
+    unsolved_mystery: >-
+      Заснеженный отель, огромная библиотека, книга, которую не стоило брать, и шифр на портрете. Держи под рукой карандаш.
 
 - id: gyuntekin-korolyok-ptichka-pevchaya
   title: "Королёк — птичка певчая"
+  other_titles: ["Птичка певчая", "Чалыкушу"]
   author: Решад Нури Гюнтекин
   year: 1922
   original_language: tr
   genre: romance
   age: [13, 17]
+  best_age: 15
   length: long
-  main_themes: [betrayal]
-  tags: [rebel, joker, past_era, journey]
+  main_themes: [heartbreak, first_love]
+  tags: [rebel, joker, past_era, journey, big_passion, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, classic, diary_form, note_child_death, note_loved_one_death, note_sexual_violence, note_discrimination, note_illness, note_war, note_suicide_mention, girls_rights, breakup, global_south, public_shame]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Перед самой свадьбой Феридэ узнаёт, что жених ей изменил, и той же ночью уходит из дома, взяв с собой диплом и гордость. Первая озорница стамбульского пансиона становится учительницей в глухой анатолийской деревне, где дети играют в похороны. Одинокой красивой девушке нигде не дают покоя: сплетни гонят её из города в город. Она учит, воспитывает приёмную дочку и ведёт дневник, в котором упорно доказывает себе, что ненавидит Кямрана.
   retellings:
-    betrayal: >-
-      Обманутая Феридэ отказывается делать вид, будто ничего не случилось. Боль едет за ней по всей Анатолии, но по дороге обнаруживается, что она умеет жить своим трудом и нужна многим.
+    heartbreak: >-
+      Боль едет за Феридэ через всю Анатолию. По дороге выясняется, что она умеет жить своим трудом и очень многим нужна.
     first_love: >-
-      Феридэ прячет нежность за дерзостями так ловко, что ей верят. Даже собственному дневнику признаться трудно, а без этого не разберёшься, от чего бежишь.
+      Феридэ прячет нежность за дерзостями так ловко, что верят все. Кроме, пожалуй, её собственного дневника.
     prejudice: >-
       Девушке, которая живёт одна и работает, то и дело придумывают прозвище и вину. Феридэ знает о себе правду и на новом месте снова берётся учить детей.
+    betrayal: >-
+      Об измене жениха Феридэ узнаёт перед самой свадьбой и отказывается делать вид, будто ничего не случилось.
