@@ -306,19 +306,21 @@
   original_language: en
   genre: adventure
   age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [injustice_repression]
-  tags: [outsider, protector, on_their_own, investigation]
+  main_themes: [unsolved_mystery, friendship]
+  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, treasure, ordinary_hero, weight]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
   annotation: >-
     Упавшие с неба кроссовки, знаменитая разбойница, невезучий прапрадед и обыкновенный лук — всё это части одной загадки. В самой её середине стоит с лопатой Стэнли, осуждённый за кражу, которой не совершал. Под техасским солнцем, среди ядовитых ящериц, он вместе с другими мальчишками из исправительного лагеря роет дно высохшего озера: каждому по яме в день. Воды в обрез, бежать некуда, а о любой необычной находке велено докладывать начальству.
   retellings:
-    injustice_repression: >-
-      Стэнли наказан ни за что, а чужую корысть ему выдают за воспитание. Даже там, где правды не добиться, за тобой остаётся решение, кого не бросить.
     friendship: >-
-      Мальчика, которого весь лагерь считает пустым местом, Стэнли берётся учить читать. Из простой сделки вырастает дружба, ради которой идут в пустыню и лезут в гору.
+      Мальчика, которого весь лагерь считает пустым местом, Стэнли учит читать. Начинается со сделки, а доходит до того, что друга несёшь в гору на себе.
+  hooks:
     unsolved_mystery: >-
-      В этой пустыне нет случайных мелочей: песенка, лук и тюбик помады лежат в одной цепочке. Чтобы понять сегодняшнюю странность, приходится копать на сто лет вглубь.
+      Полтора метра вглубь, полтора в ширину, каждый день, якобы для закалки характера. Стэнли быстро догадывается: тут что-то ищут.
+    survival: >-
+      Забора вокруг лагеря нет: зачем, если другой воды не найти на сотню миль? И всё-таки двое уходят в пустыню.
 
 - id: satkliff-oryol-devyatogo-legiona
   title: "Орёл Девятого легиона"
@@ -327,19 +329,23 @@
   original_language: en
   genre: historical
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [friendship]
-  tags: [adventurer, protector, past_era, journey]
+  main_themes: [unsolved_mystery, friendship]
+  tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, greek_myths, father]
   confirmed_by: http://bibliogid.ru/krug-chteniya/istoricheskie-romany-i-povesti/929-satklif-r-orel-devyatogo-legiona
   annotation: >-
     По диким землям Северной Британии ездит хромой глазной лекарь со спутником и между делом расспрашивает о старых временах. На самом деле он бывший римский центурион Марк, а его товарищ Эска — бритт, спасённый им на арене и имеющий все причины ненавидеть Рим. Они ищут орла, знамя пропавшего легиона, в котором служил отец Марка. По слухам, орёл стоит в святилище одного из племён, и добром его не отдадут.
   retellings:
     friendship: >-
-      Перед походом Марк даёт Эске вольную: в такую дорогу можно позвать только друга. Верность чего-то стоит, когда человек свободен отказаться.
+      Перед походом римлянин даёт своему рабу вольную: в такую дорогу можно позвать только того, кто вправе отказаться.
     illness_disability: >-
-      Рана перечёркивает единственное будущее, которое Марк себе представлял. Хромота остаётся, а жизнь находится другая — и в ней хватает места и подвигу, и дому.
+      Рана перечеркнула единственное будущее, о каком мечтал молодой центурион. Хромота останется, а жизнь найдётся другая, и не хуже.
+  hooks:
     unsolved_mystery: >-
-      Марк идёт за красивой правдой об отцовском легионе, а узнавать приходится всякую. Он дослушивает свидетелей до конца, даже когда больно.
+      Целый легион ушёл в северный туман и не вернулся. Сын одного из командиров идёт по его следам, прикинувшись глазным лекарем.
+    voyage: >-
+      За римской стеной кончаются дороги и законы. Дальше вереск, болота и племена, от которых ещё придётся уносить ноги.
 
 - id: saymak-peresadochnaya-stantsiya
   title: "Пересадочная станция"
@@ -348,17 +354,21 @@
   original_language: en
   genre: science_fiction
   age: [13, 17]
+  best_age: 16
   length: medium
-  main_themes: [loneliness]
-  tags: [quiet_observer, protector, future_science]
+  main_themes: [space]
+  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, aliens, blind_deaf]
   confirmed_by: https://fantlab.ru/work6909
   annotation: >-
     Фермер из Висконсина угощает кофе инопланетянина, и для обоих это обычный рабочий день. В доме Инека Уоллиса делают пересадку путешественники со всей Галактики, а сам смотритель, ветеран Гражданской войны, за сотню лет почти не постарел. Теперь им заинтересовалась разведка. Вдобавок Земля катится к новой войне, а Инек нарушает правила, укрыв на станции глухонемую соседскую девушку. Похоже, ему придётся выбирать между звёздами и собственной планетой.
   retellings:
     loneliness: >-
-      Инек чужой и соседям, и звёздным гостям, а выдуманные собеседники не заменяют живых. Держат его простые вещи: кофе с другом-инопланетянином и ежедневная прогулка к почтовому ящику.
-    prejudice: >-
-      Глухонемую Люси даже родня считает никчёмной. Инек, повидавший сотни непохожих существ, умеет предположить в молчащем человеке целый мир.
+      Смотритель чужой и соседям, и звёздным гостям. Держат его простые вещи: кофе с другом-инопланетянином и ежедневная прогулка к почтовому ящику.
+    big_questions: >-
+      Человечество можно спасти от войны, если отнять у него знания. Вправе ли один человек согласиться на это за всех?
+  hooks:
+    space: >-
+      Снаружи старая ферма, внутри галактический вокзал. Смотрителю за сто двадцать, выглядит он на тридцать, и разведка это наконец заметила.
 
 - id: saymak-zapovednik-goblinov
   title: "Заповедник гоблинов"
@@ -367,97 +377,113 @@
   original_language: en
   genre: science_fiction
   age: [12, 17]
+  best_age: 15
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, future_science]
+  tags: [thinker, investigation, among_friends, future_science, magic_nearby, set_in_future, funny, warm, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, aliens, fae, ghosts, dragons]
   confirmed_by: https://ruslania.com/en/books/1665867-zapovednik-goblinov
   annotation: >-
     Профессор Максвелл возвращается из космической командировки и узнаёт, что уже вернулся раньше, погиб и похоронен. Должность занята, в квартире живёт девушка с саблезубым тигром. А ведь он привёз предложение Хрустальной планеты: знания древнее нашей Вселенной в обмен на загадочный Артефакт, который вот-вот купят жутковатые колёсники. Хорошо, что остались старые друзья — образованный неандерталец, дух, забывший, чей он, и гоблины из заповедника.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      Ключи к космической загадке хранят гоблины, тролли и баньши, которых веками считали выдумкой. Максвеллу они кое-что рассказывают, потому что он относится к ним с уважением.
+      Кто же лежит в могиле профессора, если профессор жив? Разбираться будут он сам, неандерталец, привидение и саблезубый тигр.
+    space: >-
+      Планета старше нашей Вселенной готова отдать свою библиотеку. Второй покупатель — пришельцы на колёсах, и они торопятся.
+    myths: >-
+      Гоблины варят октябрьский эль, тролли вредничают под мостом, и все они помнят такое, до чего наука ещё не дошла.
 
 - id: sazerlend-prorochestvo-o-drakonyatah
   title: "Пророчество о драконятах"
   author: Туи Сазерленд
   year: 2012
   original_language: en
+  series: "Драконья сага"
+  standalone: false
   genre: fantasy
   age: [11, 14]
+  best_age: 11
   length: medium
-  main_themes: [self_acceptance]
-  tags: [protector, hard_times, magic_world]
+  main_themes: [magic_creatures]
+  tags: [protector, among_friends, hard_times, magic_world, timeless, gripping, ends_bittersweet, easy, creature_lead, no_romance, teen_favourite, note_violence, note_death, note_child_death, note_animal_death, note_abduction, note_neglect, note_corporal_punishment, note_war, dragons, team_of_friends, epic_fantasy]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Пятерых драконят с рождения прячут в пещере: по пророчеству именно они остановят войну, только их самих никто не спросил. Добродушному земляному дракончику Глину воспитатели твердят, что в нём сидит чудовище и пора бы его разбудить. А он любит поесть и совсем не хочет драться. Когда одной из пятерых грозит гибель, друзья решаются на побег — и попадают к королеве, чьё любимое развлечение — смертельные бои на арене.
   retellings:
     self_acceptance: >-
-      Глину всю жизнь рассказывали, каким злобным он родился. Прежде чем верить чужой версии о себе, стоит посмотреть на собственные поступки: взрослые могли всё понять наоборот.
-    orphan_adoption: >-
-      Глин мечтает о родителях, которые ждут его и тоскуют. Какой бы ни вышла встреча, у него уже есть четверо, с кем он вырос крыло к крылу.
-    war: >-
-      Три сестры делят трон, а гибнут за это все остальные. Драконята из враждующих племён выросли вместе и уже одним этим доказывают, что ненависть не врождённая.
+      Глину всю жизнь рассказывали, каким чудовищем он вылупился. А он судит по своим поступкам — и версия взрослых не сходится.
+  hooks:
+    magic_creatures: >-
+      Семь драконьих племён, у каждого своё оружие: огонь, лёд, яд. Люди тут вроде мелкой дичи, а главные герои — пятеро драконят в бегах.
+    deadly_game: >-
+      Пленников королевы держат на каменных столбах над ареной. Вниз спускают только драться насмерть.
 
 - id: selindzher-nad-propastyu-vo-rzhi
   title: "Над пропастью во ржи"
+  other_titles: ["Ловец во ржи", "Ловец на хлебном поле"]
   author: Джером Д. Сэлинджер
   year: 1951
   original_language: en
   genre: realism
-  age: [15, 17]
+  age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [loneliness]
-  tags: [rebel, outsider, on_their_own]
+  main_themes: [loneliness, growing_up]
+  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, runaway, boarding_school]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Холдена Колфилда выгнали из очередной школы, родители ещё не знают, и у него есть несколько дней одному в предрождественском Нью-Йорке. Он сидит в барах, бродит по улицам в красной охотничьей шапке, звонит полузнакомым людям и спрашивает таксистов, куда деваются зимой утки из парка. Всё вокруг кажется ему сплошной липой. По-настоящему поговорить хочется разве что с братом Алли, которого больше нет, и с младшей сестрёнкой Фиби.
   retellings:
     loneliness: >-
-      Холден зовёт поговорить каждого встречного и сам же всех отпугивает. Легче становится рядом с Фиби, которая сердится, задаёт прямые вопросы и не хочет отпускать его одного.
+      Холден заходит в телефонную будку и двадцать минут соображает, кому бы позвонить. Если с тобой такое бывало, вы поладите.
+    growing_up: >-
+      Взрослый мир — сплошная липа, а в детство уже не пускают. Холден застрял посередине и всё спрашивает, куда деваются утки, когда пруд замерзает.
     grief: >-
       За злостью Холдена на весь свет лежит бейсбольная рукавица брата, исписанная стихами. Горе, о котором не с кем говорить, выглядит как дурной характер, а нуждается в помощи.
 
 - id: semyonova-valkiriya
   title: "Валькирия"
+  other_titles: ["Валькирия. Тот, кого я всегда жду", "Тот, кого я всегда жду"]
   author: Мария Семёнова
   year: 1995
   original_language: ru
   genre: historical
   age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [prejudice]
-  tags: [rebel, outsider, past_era]
+  main_themes: [vocation, first_love]
+  tags: [rebel, outsider, past_era, new_school_moving, real_world, long_ago, inspiring, moving, ends_well, demanding, girl_lead, much_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_war, note_discrimination, note_sexual_violence, note_abduction, warrior_girl, girls_rights, russian_history, slavic_folklore]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Зима охотится не хуже парней и не желает идти замуж за кого велят: она ждёт того единственного, кого ни разу не видела. Для лесного рода на севере Руси такая девка — обуза. Встреча с варягами не идёт у неё из головы, и в конце концов она решается на неслыханное: уходит из дома проситься в дружину. Суровый воевода Мстивой не рад девушке среди воинов и спрашивает с неё строже, чем с любого отрока. Зима рассказывает о себе сама, неспешно и напевно, как говорили в старину.
   retellings:
+    vocation: >-
+      Вся родня знает, как Зиме жить: замуж и к печи. Она уходит в дружину, где тяжело и больно, зато не надо каждый день ломать себя.
+    first_love: >-
+      Зима так ясно выдумала того, кого всегда ждёт, что может и не узнать его в живом человеке с трудным нравом и старой болью.
     prejudice: >-
       Зиме твердят, что меч не для девичьих рук. Место в дружине обходится ей дороже, чем парням, и это несправедливо, но чужую мерку она на себя так и не надевает.
-    first_love: >-
-      Зима так ясно вообразила своего суженого, что рискует не узнать живого человека. У настоящей любви может оказаться трудный нрав и своя старая боль.
-    peer_pressure: >-
-      Вся родня знает, как ей следует жить, и уступить было бы проще. Зима выбирает дорогу, на которой тяжело, зато не надо каждый день ломать себя.
 
 - id: semyonova-volkodav
   title: "Волкодав"
   author: Мария Семёнова
   year: 1995
   original_language: ru
+  series: "Волкодав"
   genre: fantasy
   age: [15, 17]
+  best_age: 16
   length: long
-  main_themes: [injustice_repression]
-  tags: [protector, outsider, journey, magic_world]
+  main_themes: [quest]
+  tags: [protector, outsider, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_child_death, note_sexual_violence, note_persecution, note_abduction, note_illness, note_animal_cruelty, slavic_folklore, epic_fantasy, combat_sports]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Последний из рода Серых Псов выжил на каторге ради мести и совсем не думал, что придётся жить после неё. Но из горящего замка врага он выводит девушку-рабыню и ослепшего мудреца, и теперь о них надо заботиться. С ручной летучей мышью на плече молчаливый воин по прозвищу Волкодав добирается до города Галирада и становится телохранителем юной кнесинки. Её ждёт долгий путь к жениху, и кто-то очень не хочет, чтобы она доехала.
   retellings:
-    injustice_repression: >-
-      Рудники могли сделать из Волкодава такого же зверя, как надсмотрщики. Он вынес оттуда другое: неспособность пройти мимо, когда мучают слабого.
-    grief: >-
-      Месть не вернула Волкодаву ни матери, ни дома. Причины жить появляются позже и понемногу — вместе с людьми, которых надо накормить и довести до ночлега.
     prejudice: >-
       В городе его считают лесным дикарём и ждут только грубой силы. А он учится читать и держит слово твёрже тех, кто глядит свысока.
+  hooks:
+    quest: >-
+      Бывший каторжник с летучей мышью на плече везёт юную правительницу к жениху через земли, где её поджидают убийцы. Говорит он мало, промахивается ещё реже.
 
 - id: sent-ekzyuperi-malenkiy-prints
   title: "Маленький принц"
@@ -466,19 +492,20 @@
   original_language: fr
   genre: fairy_tale
   age: [11, 17]
+  best_age: 13
   length: short
-  main_themes: [friendship]
-  tags: [dreamer, journey]
+  main_themes: [big_questions, friendship]
+  tags: [dreamer, journey, magic_nearby, timeless, thoughtful, moving, warm, ends_bittersweet, easy, boy_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, philosophy, aviation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лётчика, застрявшего со сломанным самолётом посреди Сахары, будит на рассвете детский голос: кто-то просит нарисовать барашка. Гость прилетел с планеты величиной с дом, где остались три вулкана и капризная роза, с которой он поссорился. По пути он повидал короля, пьяницу, фонарщика и других странных взрослых, а на Земле встретил Лиса. Воды у лётчика осталось на неделю, а Маленького принца всё сильнее тревожит брошенный цветок.
   retellings:
+    big_questions: >-
+      Один считает звёзды, другой ими правит, третий ждёт аплодисментов. А что, если важнее всего на свете — съел барашек розу или не съел?
     friendship: >-
-      Лис просит приходить в один и тот же час и садиться каждый день чуть ближе. Друга нельзя получить готовым: он складывается из времени, которое вы не пожалели друг на друга.
+      Лис советует приходить в один и тот же час и каждый день садиться чуть ближе. Способа быстрее пока не придумали.
     loneliness: >-
       Королю нужен подданный, честолюбцу — поклонник, и каждый остаётся на своём астероиде один. А лётчик взялся нарисовать барашка, и ему наконец есть с кем поговорить.
-    first_love: >-
-      Принц обижался на колкости розы и улетел, так и не поняв, что за ними пряталось. Любить поначалу не умеют оба, и этому приходится учиться.
 
 - id: sent-ekzyuperi-planeta-lyudey
   title: "Планета людей"
@@ -487,15 +514,20 @@
   original_language: fr
   genre: memoir
   age: [14, 17]
+  best_age: 17
   length: medium
-  main_themes: [survival]
-  tags: [dreamer, adventurer, big_passion, journey]
+  main_themes: [real_work, big_questions]
+  tags: [dreamer, adventurer, big_passion, journey, real_world, last_century, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, true_story, note_death, note_persecution, note_war, note_hunger, note_suicide_mention, aviation, philosophy, mountains, global_south]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Самолёт врезается ночью в Ливийскую пустыню; двое лётчиков целы, но пить им почти нечего, и никто не знает, где искать. Это случилось с самим автором. Он вспоминает годы, когда почту возили над горами и песками на ненадёжных машинах: первый рейс, ночёвки в Сахаре, выкуп невольника, друга Гийоме, который после аварии пешком выбирался из зимних Анд. Из этих былей складывается разговор о том, ради чего человеку стоит жить.
   retellings:
+    real_work: >-
+      Ночь, ненадёжный мотор, мешки с чужими письмами за спиной: почтовый лётчик объясняет, почему не променял бы это ни на какую спокойную службу.
+    big_questions: >-
+      Почему в одном человеке просыпается Моцарт, а в другом засыпает навсегда? Об этом хорошо думается ночью посреди Сахары.
     survival: >-
-      В снегах Гийоме хочется одного — лечь и уснуть, но он думает о жене и товарищах, которые верят, что он идёт. Силы на следующий шаг дают те, кто ждёт.
+      Лётчику в снегах Анд хочется одного — лечь и уснуть. Но жена и товарищи верят, что он идёт, и он идёт.
     vocation: >-
       Перед первым рейсом лётчик едет в автобусе с чиновниками, в которых давно уснули музыканты и астрономы. Своё дело — то, которое будит тебя и связывает с другими.
 
@@ -505,18 +537,19 @@
   year: 1979
   original_language: ru
   genre: fairy_tale
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: short
-  main_themes: [loneliness]
-  tags: [outsider, dreamer, animals_nature, on_their_own]
+  main_themes: [animal_heroes]
+  tags: [outsider, dreamer, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_animal_cruelty, note_hunger, dogs, cats]
   confirmed_by: https://sergijenko.de/stati-i-retsenzii/30-mariya-poryadina-konstantin-sergienko-do-svidanya-ovrag
   annotation: >-
     Пса зовут Гордый, ошейника у него нет, и свою историю он рассказывает сам. Его дом — овраг на городской окраине, где верховодит Чёрный, не ждущий от людей ничего хорошего. Рядом живут грамотей Головастый, Бывшая Такса и другие ничьи собаки, у каждой своё прошлое. Гордый дорожит волей и всё-таки присматривается к прохожим: вдруг среди них его Человек. А город подступает всё ближе, и оврагу осталось недолго.
   retellings:
+    animal_heroes: >-
+      Один пёс читает старые газеты, другая бережёт бантик от прошлой жизни. Все они зовут себя вольными, и почти каждый втайне ждёт своего Человека.
     loneliness: >-
       Можно уверять всех, что тебе никто не нужен, и всё равно прислушиваться к шагам. Гордый сохраняет и достоинство, и надежду: одно другому не мешает.
-    betrayal: >-
-      У собак из оврага есть причины обижаться на людей. Чёрный решил больше не верить никому, а Гордый рискует различать людей, и это даёт ему шанс.
 
 - id: sergienko-kees-admiral-tyulpanov
   title: "Кеес Адмирал Тюльпанов"
@@ -525,17 +558,19 @@
   original_language: ru
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [war]
-  tags: [adventurer, joker, past_era, journey]
+  main_themes: [swashbuckling]
+  tags: [adventurer, joker, past_era, journey, hard_times, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_hunger, note_abduction, note_violence, team_of_friends, spies]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Адмиралу двенадцать лет, флота у него нет, а звание он придумал себе сам — в честь тюльпана. Зато дело Кеесу достаётся настоящее: вынести важную весть из родного Лейдена, который в 1574 году взяли в кольцо испанцы. В попутчиках у него бродячий артист Караколь с товарищами, а на голландских дорогах шпиона не отличить от доброго прохожего. Рассказывает Кеес сам, с прибаутками, хотя помнит, что дома кончается хлеб.
   retellings:
     war: >-
       Против огромной армии у маленькой страны есть плотины и упрямство. Кеес убеждается, что в общей обороне найдётся дело и мальчишке, и бродячему артисту.
-    friendship: >-
-      Адмиралом Кееса делают друзья, которые согласились играть с ним всерьёз. В дороге он узнаёт, что такое звание обязывает о них заботиться.
+  hooks:
+    swashbuckling: >-
+      Выбраться из осаждённого города, перехитрить испанских шпионов, добраться до морских гёзов — и всё это с бродячим цирком вместо эскадры.
 
 - id: seton-tompson-malenkie-dikari
   title: "Маленькие дикари"
@@ -543,37 +578,44 @@
   year: 1903
   original_language: en
   genre: adventure
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [vocation]
-  tags: [dreamer, thinker, animals_nature, summer_holidays]
+  main_themes: [quiet_joys]
+  tags: [dreamer, thinker, animals_nature, summer_holidays, among_friends, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, no_romance, dated, classic, note_animal_death, note_animal_cruelty, note_corporal_punishment, note_illness, wilderness, wild_animals]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ян хочет знать по имени каждую птицу и траву, а дома его увлечение считают блажью. После болезни мальчика отправляют на канадскую ферму, и там он находит товарища — насмешливого Сэма. Вдвоём они уходят в лес жить по-индейски: шьют типи, добывают огонь трением, мастерят луки, строят плотину и учатся читать следы. Сначала всё выходит криво, а ночью в чаще кто-то жутко кричит. Автор снабдил повесть рисунками, по которым многое можно повторить.
   retellings:
     vocation: >-
       У Яна нет ни нужных книг, ни поддержки дома, и он сам зарисовывает звериные следы и оперение уток. Из таких упрямых набросков и вырастает настоящее знание.
-    fear_courage: >-
-      Ночной лес полон голосов, от которых хочется бежать на ферму. Ян понемногу учится их различать, и знакомый по имени страх становится просто соседом.
+  hooks:
+    quiet_joys: >-
+      Как сшить индейское жилище, добыть огонь без спичек и узнать зверя по следу: целое лето в лесу, причём с чертежами.
 
 - id: sharbonno-ispytanie
   title: "Испытание"
   author: Жоэль Шарбонно
   year: 2013
   original_language: en
+  series: "Испытание"
+  standalone: false
   genre: dystopia
   age: [14, 17]
+  best_age: 14
   length: long
-  main_themes: [rivalry]
-  tags: [thinker, protector, journey, future_science]
+  main_themes: [deadly_game]
+  tags: [thinker, protector, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_suicide, note_violence, note_frightening, inventions, gifted]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На этих вступительных экзаменах предлагают отобрать съедобные растения, а потом съесть то, что отобрал. Так в стране, разорённой войной, ищут будущих руководителей. Девушка из маленькой колонии хорошо разбирается в механизмах и привыкла выручать тех, кто рядом, но здесь вторая привычка может её погубить. Впереди долгий переход через мёртвые земли, где кандидатам не запрещено сокращать число конкурентов. Идёт она с земляком, которому очень хочет верить.
-  retellings:
-    rivalry: >-
-      Экзаменаторы ждут, что ради места подростки пойдут по головам, и многие идут. Героиня проверяет на себе, можно ли дойти до финиша, помогая другим.
-    survival: >-
-      Её выручают отцовские уроки и привычка чинить всё из подручного хлама. А ещё умение остановиться и спросить себя, нет ли в задании подвоха.
+  hooks:
+    deadly_game: >-
+      Вступительный экзамен в четыре тура. Ошибка в задании может убить, сосед по парте — тоже, и пересдачи не будет.
+    against_the_system: >-
+      Почему никто из выпускников не помнит, как сдавал Испытание? Отец на прощание советует дочери одно: никому не верить.
+    apocalypse: >-
+      Сотни миль через руины и отравленные реки — с тем, что уместилось в сумке, и тем, что сумеешь собрать из хлама.
 
 - id: sharenou-bokserskiy-klub
   title: "Берлинский боксёрский клуб"
@@ -582,59 +624,69 @@
   original_language: en
   genre: historical
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [prejudice]
-  tags: [outsider, protector, hard_times, big_passion, holocaust]
+  main_themes: [sport, prejudice]
+  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, combat_sports, holocaust, drawing, father]
   confirmed_by: library-lists
   annotation: >-
     Будильник звонит в половине шестого, и тощий берлинский школьник Карл Штерн принимается отжиматься: так велел сам Макс Шмелинг. Уроками бокса чемпион расплачивается с его отцом за картину. В клубе над новичком сперва смеются, зато на ринге есть правила и бьют там один на один. За канатами всё иначе. Идут тридцатые годы, и слово «еврей», которое Карл к себе никогда не относил, отнимает у его семьи одно право за другим.
   retellings:
+    sport: >-
+      Отжимания, бег, уголь лопатой — и так каждое утро. Тощий Карл собирает из себя боксёра по одному повторению.
     prejudice: >-
-      Карл надеется, что его не тронут, раз он не похож на еврея. Но ненависти всё равно, каков ты на самом деле, и силы появляются, когда перестаёшь стыдиться своих.
-    fear_courage: >-
-      Ринг учит Карла держать удар и думать, когда страшно. А самую большую смелость он неожиданно находит в отце, человеке совсем не спортивном.
+      Карл надеялся, что его не тронут: он ведь даже не похож на еврея. Ненависти это безразлично, и твёрже стоять он начинает, когда перестаёт стыдиться своих.
     injustice_repression: >-
       В боксе правила одни на двоих, а в стране их переписали против таких, как Карл. В нечестном бою победой становится уберечь тех, кто рядом.
+    fear_courage: >-
+      Ринг учит Карла держать удар и думать, когда страшно. А самую большую смелость он неожиданно находит в отце, человеке совсем не спортивном.
 
 - id: shcherba-chasodei-chasovoy-klyuch
   title: "Часодеи. Часовой ключ"
+  other_titles: ["Часовой ключ"]
   author: Наталья Щерба
   year: 2011
   original_language: ru
+  series: "Часодеи"
+  standalone: false
   genre: fantasy
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [parents_conflict]
-  tags: [outsider, rebel, new_school_moving, magic_world]
+  main_themes: [other_world, family_secret]
+  tags: [outsider, rebel, new_school_moving, family_home, magic_world, magic_nearby, set_today, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_domestic_abuse, note_bullying, note_neglect, note_abduction, fae, father, camp, skating_gymnastics]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Рыжая Василиса впервые попадает в дом своего отца и сразу понимает, что ей там не рады. Нортон Огнев богат и холоден, от его детей ей достаются насмешки и тычки, а в доме ведут странные разговоры о часовом даре. Оказывается, отец — могущественный часодей, и рядом с нашим миром есть Эфлара, где умеют управлять временем. Двум мирам грозит столкновение, вокруг спасительных ключей плетутся интриги, и Василисе в них отвели очень опасную роль.
   retellings:
     parents_conflict: >-
       Отец смотрит на Василису как на помеху, и это больно. Но его холодность ничего не сообщает о том, на что она способна: это выяснится без его разрешения.
+  hooks:
+    other_world: >-
+      Часовая стрела вместо волшебной палочки, крылья за спиной и целая планета, где колдуют временем. Василису там не ждали — тем интереснее.
     family_secret: >-
-      О Василисе все вокруг знают больше, чем она сама. Она упрямо задаёт вопросы, потому что без правды о себе легко остаться фигурой в чужой игре.
-    bullying: >-
-      Василису травят с первого дня, хотя она ничего никому не сделала. Она не соглашается считать это заслуженным и находит тех, кто встанет рядом.
+      Кто её мать? За что её ненавидит родной отец? О Василисе все вокруг знают больше, чем она сама.
 
 - id: shcherbakova-vam-i-ne-snilos
   title: "Вам и не снилось"
+  other_titles: ["Роман и Юлька"]
   author: Галина Щербакова
   year: 1979
   original_language: ru
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: short
-  main_themes: [first_love]
-  tags: [dreamer, rebel, school_life, family_home]
+  main_themes: [first_love, parents_conflict]
+  tags: [dreamer, rebel, school_life, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, girl_lead, much_romance, sure_hit, note_child_death, note_illness, note_sexual_content, overprotection, mother, soviet_life, lies]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Роман и Юлька любят друг друга, а его мать уверена, что это пройдёт, если развести их по разным городам. Есть и особая причина: отец Романа с юности безнадёжно влюблён в Юлькину мать, и его жена об этом знает. В ход идут другая школа, уговоры и срочный отъезд в Ленинград, к бабушке. А учительница литературы, глядя на этих двоих, задумывается, много ли понимают в любви сами взрослые.
   retellings:
     first_love: >-
-      Чувство Романа и Юльки настоящее уже сейчас, без поправки на возраст. Оно видно по тому, как они берегут друг друга и умеют ждать.
+      Взрослые наперебой объясняют Роману и Юльке, что это у них возрастное. А сами, похоже, просто никогда так не умели.
     parents_conflict: >-
-      Мать Романа уверена, что спасает сына, и потому позволяет себе всё. Забота, которая не желает слушать, способна ранить сильнее вражды.
+      Мать Романа уверена, что спасает сына, и потому разрешает себе любую ложь. Спросить его самого ей в голову не приходит.
 
 - id: shefner-sestra-pechali
   title: "Сестра печали"
@@ -643,19 +695,20 @@
   original_language: ru
   genre: romance
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [first_love]
-  tags: [joker, dreamer, hard_times]
+  main_themes: [first_love, war]
+  tags: [joker, dreamer, hard_times, among_friends, past_era, real_world, last_century, moving, warm, ends_tragically, moderate, boy_lead, much_romance, niche, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, leningrad_siege, second_world_war, friend_loss, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Бывшие детдомовцы делят одну комнату на Васильевском острове, питаются киселём и сардельками и не унывают. После скверной истории в техникуме Толя едет работать на провинциальный завод и там встречает Лёлю. Будут ссоры, прогулки по линиям, которым он дал собственные имена, и самое настоящее счастье. Только выпало оно на последние мирные месяцы перед войной и блокадой.
   retellings:
     first_love: >-
-      Толя и Лёля ссорятся из-за пустяков и мирятся, будто времени у них сколько угодно. А счастье уже здесь: в прогулках по Васильевскому и в том, что тебя ждут.
-    grief: >-
-      Толя помнит ушедших в подробностях: их словечки, чудачества, общий кисель. Рассказывать о них, даже смешное, — его способ оставаться с ними.
+      Кисель с сардельками, прогулки по Васильевскому, глупые ссоры — двое тратят время так, будто его сколько угодно. На дворе весна сорок первого.
     war: >-
-      Война забирает людей по одному, и в общей комнате пустеют койки. Противопоставить ей можно только верность живым и ушедшим.
+      Война здесь видна по одной комнате общежития: как в ней, койка за койкой, становится просторно.
+    grief: >-
+      Рассказчик помнит ушедших в подробностях: словечки, чудачества, общий кисель. Говорить о них, даже смешное, — его способ оставаться с ними.
 
 - id: shekli-bilet-na-planetu-tranay
   title: "Билет на планету Транай"
@@ -664,36 +717,44 @@
   original_language: en
   genre: humour
   age: [14, 17]
+  best_age: 16
   length: short
-  main_themes: [comic_trouble]
-  tags: [dreamer, new_school_moving, future_science]
+  main_themes: [space]
+  tags: [dreamer, new_school_moving, future_science, set_in_future, funny, twist, thoughtful, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_alcohol, note_discrimination, satire, absurd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На краю Галактики есть планета, где нет ни преступности, ни налогов, ни нищеты, и борец за порядок Марвин Гудмэн бросает всё, чтобы туда попасть. Рассказы не врут, всё так и есть. Правда, роботов на Транае нарочно делают похуже, чтобы их приятнее было пинать, а пост президента приезжему предлагают чуть ли не с порога и подозрительно охотно. Понемногу Гудмэн выясняет, как именно достигнуто здешнее счастье. Короткая и очень ехидная повесть.
-  retellings:
+  hooks:
+    space: >-
+      На этой планете нет ни налогов, ни преступности, а в президенты берут любого желающего. Только сперва спроси, почему место всё время свободно.
     comic_trouble: >-
-      Чтобы покончить с грабежами, на Транае перестали считать их преступлением. Услышав про место, где нет никаких проблем, стоит уточнить, как они там называются.
+      Приезжего идеалиста грабят прямо на улице, и тут выясняется, как на Транае победили преступность: грабёж ею больше не считается.
 
 - id: shelli-frankenshteyn
   title: "Франкенштейн, или Современный Прометей"
+  other_titles: ["Франкенштейн"]
   author: Мэри Шелли
   year: 1818
   original_language: en
   genre: horror
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [thinker, outsider, past_era, future_science]
+  main_themes: [guilt_conscience, loneliness]
+  tags: [thinker, outsider, past_era, future_science, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, man_lead, creature_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_frightening, note_illness, monsters, biology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Студент Виктор Франкенштейн оживляет созданное им существо, пугается его лица и просто убегает. Брошенное создание само учится говорить и читать, тайком помогает бедной семье и мечтает, чтобы хоть кто-то не закричал при встрече. Но всюду его ждут камни и выстрелы. Тогда оно разыскивает своего творца среди альпийских льдов и ставит условие, от которого зависит жизнь всех, кого Виктор любит. Писательница начала этот роман в восемнадцать лет.
   retellings:
     guilt_conscience: >-
-      Самая тяжёлая ошибка Виктора случается после опыта: он отворачивается и молчит. То, за что отказался отвечать, растёт без тебя и однажды приходит к твоим близким.
+      Виктор дал существу жизнь, сбежал от него и промолчал, когда за это стали расплачиваться другие. Так кто из двоих чудовище?
     loneliness: >-
-      Существо месяцами смотрит в щёлку на чужую семью и просит у мира одного собеседника. Потребность быть кому-то нужным у Шелли так же серьёзна, как голод.
-    prejudice: >-
-      По-доброму с созданием говорит только слепой старик, который может судить лишь по словам. Остальные видят чудовище заранее — и сами помогают ему им стать.
+      Существо месяцами смотрит в щёлку на чужую семью и по ночам носит ей дрова. Всё, чего оно просит у мира, — один собеседник.
+    appearance: >-
+      По-доброму с созданием говорит только слепой старик. Остальные видят лицо — и дальше уже не слушают.
+  hooks:
+    robots: >-
+      Искусственный человек выучился читать, нашёл записи своего создателя и идёт задать ему несколько вопросов.
 
 - id: shmelev-leto-gospodne
   title: "Лето Господне"
@@ -702,18 +763,21 @@
   original_language: ru
   genre: realism
   age: [12, 17]
+  best_age: 16
   length: long
-  main_themes: [grief]
-  tags: [quiet_observer, family_home, past_era]
+  main_themes: [family_warmth]
+  tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_alcohol, note_suicide_mention, note_child_death, faith, father, parent_loss, russian_history, winter_holidays, cooking]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
     Мочёные яблоки, колотый лёд, горячие блины, мороз на Рождество — маленький Ваня помнит свой замоскворецкий двор на вкус и на запах. Год в купеческом доме идёт от одного церковного праздника к другому, и всё в нём объясняет мальчику старый плотник Горкин. А в середине этого мира — отец, молодой, щедрый, вечно спешащий, которого знает вся Москва. Шмелёв писал книгу в эмиграции и разделил её на три части: «Праздники», «Радости» и «Скорби».
   retellings:
+    family_warmth: >-
+      Блины, мочёные яблоки, морозный звон и вечно спешащий отец: целый дом уцелел, потому что один мальчик всё запомнил.
     grief: >-
-      Когда в дом входит беда, Горкин не отсылает Ваню прочь: плачет вместе с ним, жалеет и кормит. А память сберегает любимого человека целиком, с голосом и запахом.
+      Когда в дом входит беда, старый плотник не отсылает Ваню прочь: плачет вместе с ним, жалеет и кормит.
     guilt_conscience: >-
-      Ване тяжело от его маленьких грехов, и оказывается, что у старого Горкина тоже есть своя давняя вина. Просить прощения бывает очень стыдно, зато потом на душе легко.
+      Ване тяжело от его маленьких грехов. Просить прощения очень стыдно, зато потом на душе легко.
 
 - id: shmidt-bitvy-po-sredam
   title: "Битвы по средам"
@@ -722,17 +786,21 @@
   original_language: en
   genre: realism
   age: [11, 15]
+  best_age: 13
   length: long
-  main_themes: [parents_conflict]
-  tags: [joker, quiet_observer, school_life, family_home, books_writing]
+  main_themes: [teachers, comic_trouble]
+  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, books_writing, theatre_film, running_swimming, father, parent_expectations]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
   annotation: >-
     Выйти на сцену в жёлтых колготках с перьями — вот до чего может довести семиклассника Шекспир. Холлинг Вудвуд на это не напрашивался: просто по средам он остаётся в классе один на один с миссис Бейкер, и та выдаёт ему пьесу за пьесой. Сперва он видит в этом месть и ценит у классика только ругательства. Но идёт 1967 год, из Вьетнама приходят плохие вести, дома отец слушает одного себя, и старые пьесы всё чаще оказываются про самого Холлинга.
   retellings:
+    teachers: >-
+      Холлинг точно знает: учительница его ненавидит, иначе зачем бы ей Шекспир? Странно только, что в важные дни рядом оказывается именно она.
     parents_conflict: >-
       Отец давно расчертил жизнь Холлинга, как очередной проект, а в важные дни не приезжает. Поддержка всё же находится: строгая учительница и сестра видят в нём отдельного человека.
+  hooks:
     comic_trouble: >-
-      Жёлтые колготки с перьями кажутся концом света, но позор проходит. Остаются те, кто пришёл на спектакль и смотрел на тебя всерьёз.
+      Две беглые крысы в потолке, пирожные в меловой пыли и жёлтые колготки с перьями на самом неудачном месте. И это только первое полугодие.
 
 - id: shmidt-karter-dzhons
   title: "Повнимательнее, Картер Джонс!"
@@ -741,17 +809,21 @@
   original_language: en
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [divorce]
-  tags: [protector, joker, family_home, big_passion]
+  main_themes: [divorce, grief]
+  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_neglect, father, sibling_loss, dogs]
   confirmed_by: library-lists
   annotation: >-
     В первое учебное утро, когда у трёх сестёр всё идёт кувырком, а на улице льёт дождь, в дверь Джонсов звонит настоящий английский дворецкий. Он достался американской семье в наследство и намерен навести порядок: шестикласснику Картеру придётся выгуливать собаку, следить за речью и осваивать крикет, в котором он ничего не смыслит. Картер отстаивает свою независимость как может. Но дворецкий замечает и то, о чём мальчик молчит, пока ждёт отца с военной службы.
   retellings:
     divorce: >-
-      За отцовские решения Картер не отвечает и отменить их не может. Зато в его силах выбрать, каким быть самому: например, тем, кто приходит к сёстрам, когда его ждут.
+      Отцовское решение Картеру не отменить, и не он тому причиной. Зато можно самому стать человеком, который приходит, когда его ждут.
     grief: >-
-      Картер носит свою потерю с собой и никому не показывает. Легче становится рядом с человеком, который не торопит, замечает всё и готов выслушать, когда слова найдутся.
+      Картер носит в кармане зелёный стеклянный шарик и никому не объясняет почему. Дворецкий замечает всё — и ждёт, пока слова найдутся.
+  hooks:
+    sport: >-
+      Крикет: правил не понимает никто, играть положено в белом, и скоро им заболеет вся американская школа.
 
 - id: shmidt-poka-normalno
   title: "Пока нормально"
@@ -760,19 +832,22 @@
   original_language: en
   genre: realism
   age: [12, 17]
+  best_age: 14
   length: long
-  main_themes: [parents_conflict]
-  tags: [rebel, outsider, new_school_moving, big_passion]
+  main_themes: [unsafe_home, art_music]
+  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drawing, drinking_parent, father, learning_difficulty]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
   annotation: >-
     У Дуга Свитека отец с тяжёлой рукой, брат с дурной славой и новый адрес — унылый городишко Мэрисвилл, где на него скоро начинают смотреть косо. Однажды он заходит в библиотеку и видит под стеклом гравюру Одюбона: падающую в море птицу. Оказывается, город распродаёт бесценный альбом по листу. Дуг, который развозит по субботам продукты и никогда не рисовал, берётся за карандаш и решает вернуть всех птиц на место.
   retellings:
-    parents_conflict: >-
-      Отцовская жестокость оставляет следы, но решать, каким человеком вырастет Дуг, она не может. Опору дают другие взрослые — те, кому он рискнул рассказать, что с ним происходит.
-    prejudice: >-
-      Город судит о Дуге по его брату. Это несправедливо, и всё же находятся люди, готовые смотреть на него так же внимательно, как он сам смотрит на нарисованных птиц.
-    vocation: >-
-      Своё дело может начаться с того, что ты не в силах отойти от картинки под стеклом. Разбираясь, как нарисовано крыло, Дуг учится видеть и людей, и собственную жизнь.
+    unsafe_home: >-
+      У отца тяжёлая рука, но каким вырастет Дуг, решать не ему. Есть и другие взрослые, и кое-кому из них, представь себе, можно рассказать правду.
+    art_music: >-
+      Дуг вообще-то не рисует, ясно? Он просто не может отойти от птицы под стеклом, которая падает в море, а пальцы сами повторяют линию крыла.
+    new_kid: >-
+      Тупой город, тупой дом, и все уже судят о тебе по брату. Дуг обживает Мэрисвилл по одному человеку за субботу.
+    teachers: >-
+      Учительница замечает то, что Дуг прячет от всех, — он почти не умеет читать, — и помогает так, чтобы ему не пришлось краснеть.
 
 - id: shmitt-oskar-i-rozovaya-dama
   title: "Оскар и Розовая Дама"
@@ -781,15 +856,18 @@
   original_language: fr
   genre: realism
   age: [13, 17]
+  best_age: 15
   length: short
-  main_themes: [illness_disability]
-  tags: [thinker, joker, family_home]
+  main_themes: [illness_disability, big_questions]
+  tags: [thinker, joker, real_world, set_today, moving, thoughtful, warm, ends_tragically, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_child_death, cancer, faith, medicine, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Десятилетний Оскар знает, что лечение не помогло, и злится: врач отводит глаза, а родители боятся с ним об этом заговорить. Честна с ним только Розовая Дама, пожилая больничная сиделка, уверяющая, что раньше выступала на ринге. Она предлагает игру: считать каждый день за десять лет и писать о прожитом Богу, в которого Оскар не верит. Так у него появляются юность, любовь, зрелость и время для самого трудного разговора.
   retellings:
     illness_disability: >-
-      Тяжелее болезни для Оскара то, что все вокруг притворяются. Рядом с человеком, который не боится правды, в больничный день снова помещаются шутки, ссоры и любовь.
+      Хуже болезни для Оскара то, что все притворяются. Рядом с сиделкой, которая не боится правды, в больничный день снова помещаются шутки, ссоры и любовь.
+    big_questions: >-
+      Если считать день за десять лет, можно успеть влюбиться, наделать глупостей, помириться и состариться. Что из этого и есть жизнь?
     parents_conflict: >-
       Оскар решил, что родители его боятся и разлюбили. А они боятся за него и не умеют этого сказать; поняв это, он первым делает шаг навстречу.
 
@@ -800,19 +878,20 @@
   original_language: ru
   genre: romance
   age: [16, 17]
+  best_age: 16
   length: medium
-  main_themes: [peer_pressure]
-  tags: [quiet_observer, rebel, school_life]
+  main_themes: [peer_pressure, first_love]
+  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, public_shame]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Таня влюблена в человека, которого травит весь её класс, — и сама стоит в этой толпе. Злой её не назовёшь: она просто слишком хорошо видела, что здесь делают с одиночками. Новенький Дима испытывает это на себе, но подлаживаться ни под кого не намерен и союзников не ищет. Вместе с Таней читателю достаётся самое неудобное место в школьной истории — место свидетеля, который всё понимает, мучается и никак не решится открыть рот.
   retellings:
     peer_pressure: >-
-      Таня думала, что молчанием покупает безопасность, но плата растёт с каждым разом. Сила класса складывается из таких же испуганных, как она.
-    bullying: >-
-      Дима всего лишь отказался подчиняться, и вины на нём нет. Травля держится на общем согласии, поэтому так много значит каждый, кто в нём не участвует.
+      Таня платит за спокойную жизнь молчанием, и цена всё растёт. А ведь грозный класс наполовину состоит из таких же испуганных, как она.
     first_love: >-
-      Любить издали Таня могла бы сколько угодно. Чувство становится настоящим испытанием, когда требует поступка без всякой надежды на взаимность.
+      Любить новенького издали Таня могла бы сколько угодно. Но его травят, она стоит в той же толпе, и однажды придётся из неё выйти.
+    bullying: >-
+      Новенький всего лишь отказался подчиняться, вины на нём нет. Травля держится на общем согласии, поэтому так важен каждый, кто его не дал.
 
 - id: sholom-aleykhem-malchik-motl
   title: "Мальчик Мотл"
@@ -821,57 +900,66 @@
   original_language: yi
   genre: humour
   age: [11, 16]
+  best_age: 13
   length: medium
-  main_themes: [poverty]
-  tags: [joker, dreamer, past_era, journey]
+  main_themes: [emigration, poverty]
+  tags: [joker, dreamer, past_era, journey, family_home, real_world, long_ago, funny, warm, ends_bittersweet, moderate, boy_lead, no_romance, dated, classic, note_loved_one_death, note_illness, note_hunger, note_discrimination, note_persecution, refugees, ethnic_roots, parent_loss, business]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Пока болел отец, из дома продали почти всё, а теперь Мотл сирота — и с удивлением замечает, что у этого звания есть свои выгоды. Старший брат Эля купил книгу о том, как разбогатеть, и семья по очереди производит квас, чернила и порошок от мышей — каждый раз со скандалом на всё местечко. Остаётся последнее средство: ехать в Америку. Тайный переход границы, вокзалы и эмигрантские комитеты взрослым кажутся бедствием, а Мотлу — лучшим приключением в жизни.
   retellings:
+    emigration: >-
+      Граница, вокзалы, комитеты, пропавшие подушки: взрослые плачут всю дорогу до Америки, а Мотлу в жизни не было так интересно.
     poverty: >-
       Из дома уносят вещь за вещью, но любопытства и страсти к рисованию у Мотла не отнять. Его весёлость не отменяет беды, зато помогает всей семье её нести.
+  hooks:
     comic_trouble: >-
-      В квас попадает мыльная вода, чернила некуда вылить, от порошка чихает вся улица. После каждого краха семья ахает, ругается и берётся за следующий верный план.
+      В квас попадает мыльная вода, чернила некуда вылить, от порошка чихает вся улица. Зато следующий способ разбогатеть уж точно верный.
 
 - id: shou-pigmalion
   title: "Пигмалион"
+  other_titles: ["Моя прекрасная леди"]
   author: Бернард Шоу
   year: 1913
   original_language: en
   genre: humour
   age: [13, 17]
+  best_age: 15
   length: short
   main_themes: [prejudice]
-  tags: [rebel, outsider, past_era, new_school_moving]
+  tags: [rebel, outsider, past_era, real_world, long_ago, funny, thoughtful, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, play, classic, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, girls_rights, satire]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Профессор фонетики держит пари, что за полгода выдаст уличную цветочницу за герцогиню — достаточно исправить ей речь. Элиза Дулиттл и сама не прочь учиться: она мечтает о месте в приличном магазине. Скоро она с безупречным произношением сообщает лондонским дамам такое, что те теряют дар речи. Хиггинс в восторге от своего опыта и не задумывается о двух вещах: что у подопытной есть чувства и куда ей идти, когда пари закончится.
   retellings:
     prejudice: >-
-      Между торговкой и герцогиней обнаруживается всего несколько месяцев уроков и одно платье. Перегородки, которыми так гордится общество, сделаны из произношения.
+      Чем уличная цветочница отличается от герцогини? Полугодом уроков, одним платьем и тем, как с ней разговаривают.
     self_acceptance: >-
-      Элизу переделали по чужому проекту, и она больше не знает, кто она. Собой она становится, когда требует уважения от самого учителя.
+      Цветочницу переделали по чужому проекту, и она больше не знает, кто она. Собой она становится, когда требует уважения от самого учителя.
 
 - id: shtaynkhyofel-riko-oskar
   title: "Рико, Оскар и тени темнее тёмного"
   author: Андреас Штайнхёфель
   year: 2008
   original_language: de
+  series: "Рико и Оскар"
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [illness_disability]
-  tags: [outsider, protector, investigation, family_home]
+  main_themes: [whodunit, friendship]
+  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, young_detectives, learning_difficulty, gifted]
   confirmed_by: https://libs.ru/book/789509/read/
   annotation: >-
     Рико путает право и лево и может заблудиться за первым углом, но именно ему предстоит найти похитителя, которого никак не поймает вся полиция Берлина. Думает он медленно, зато очень внимательно, а трудные слова объясняет в дневнике по-своему. Его новый знакомый Оскар, наоборот, вундеркинд и знает об опасностях столько, что не снимает мотоциклетного шлема. Едва у Рико появляется первый в жизни друг, как этот друг исчезает.
   retellings:
+    friendship: >-
+      Один боится свернуть за угол, другой вообще не снимает шлема. Но когда друг пропадает, Рико едет один через весь город.
     illness_disability: >-
       Мысли у Рико ходят своей дорогой и потому натыкаются на то, мимо чего пробежали сообразительные. Ему нужно больше времени, и он не стыдится переспрашивать.
-    unsolved_mystery: >-
-      Макаронина на тротуаре и тени в пустом доме — для всех ерунда. Рико не умеет отмахиваться от непонятного, а сыщику только это и нужно.
-    friendship: >-
-      Один боится заблудиться, другой боится вообще всего. Ради Оскара Рико впервые отправляется один через огромный город: за друга страшнее, чем за себя.
+  hooks:
+    whodunit: >-
+      Похитителя детей ищет весь Берлин, а на след выходит мальчик, который способен заблудиться на соседней улице.
 
 - id: shtilmark-naslednik-iz-kalkutty
   title: "Наследник из Калькутты"
@@ -880,17 +968,21 @@
   original_language: ru
   genre: adventure
   age: [12, 17]
+  best_age: 14
   length: long
-  main_themes: [injustice_repression]
-  tags: [adventurer, journey, past_era, sea]
+  main_themes: [swashbuckling]
+  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, twist, ends_bittersweet, demanding, man_lead, some_romance, niche, note_death, note_violence, note_persecution, note_abduction, note_discrimination, note_war, note_loved_one_death, note_alcohol, pirates, sea, desert_island, treasure]
   confirmed_by: https://github.com/NadezdaI/find_my_book
   annotation: >-
     Почтенный английский виконт богат и влиятелен, но опасается гостей из прошлого: на самом деле он пират. Титул, бумаги и даже невесту он отнял у человека, который плыл из Калькутты за наследством. Свидетели остались на далёком острове, но забывать ничего не собираются. Их поединок с самозванцем растянется на долгие годы и охватит Италию, Африку и американские леса XVIII века. Этот огромный роман автор сочинил в сталинском лагере.
   retellings:
-    injustice_repression: >-
-      Украсть можно имя, титул и состояние, но их придётся всю жизнь сторожить. У обманутых есть то, чего самозванцу не добыть: бескорыстно верные друзья.
     family_secret: >-
       Здесь многие растут, не зная, чьи они дети. Правда добирается до них через годы и океаны, потому что кто-то не согласился её забыть.
+  hooks:
+    swashbuckling: >-
+      Пират крадёт у пассажира имя, титул и невесту. Расплата будет добираться до него через три континента, и ни одной тихой гавани по пути.
+    intrigue: >-
+      Подложные бумаги, иезуиты, мнимые покойники: здесь почти каждый живёт под чужим именем и ждёт своего часа.
 
 - id: shtrasser-volna
   title: "Волна"
@@ -899,17 +991,20 @@
   original_language: en
   genre: realism
   age: [13, 17]
+  best_age: 14
   length: short
   main_themes: [peer_pressure]
-  tags: [rebel, thinker, school_life]
+  tags: [rebel, thinker, school_life, real_world, last_century, gripping, thoughtful, ends_bittersweet, easy, girl_lead, man_lead, some_romance, sure_hit, note_bullying, note_persecution, note_discrimination, mind, holocaust]
   confirmed_by: https://libking.ru/books/ya/419994-7-tod-shtrasser-volna.html
   annotation: >-
     Старшеклассники не верят, что обычные люди могли пойти за нацистами, и учитель истории предлагает им небольшую игру. Сидеть прямо, отвечать чётко, приветствовать друг друга особым жестом. Игра неожиданно нравится: в классе больше нет изгоев, все равны и все заодно. Через несколько дней «Волна» захватывает школу, а тем, кто не вступил, начинают угрожать. Редактор школьной газеты Лори пытается возразить. В основе книги — эксперимент, поставленный в калифорнийской школе.
   retellings:
     peer_pressure: >-
-      Шагать в ногу приятно, поэтому так трудно заметить миг, когда перестал думать сам. Проверить любую общность просто: посмотри, что в ней делают с тем, кто сказал нет.
+      В понедельник это игра в дисциплину, к концу недели несогласных уже бьют. На какой день остановишься ты?
     temptation: >-
       Учитель затевал урок, а сам вошёл во вкус: его ещё никогда так не слушались. Власть меняет даже того, кто взял её на неделю и с лучшими намерениями.
+    teachers: >-
+      Учитель хотел, чтобы класс понял историю на собственной шкуре. Урок удался настолько, что теперь неизвестно, как его закончить.
 
 - id: shvab-gallant
   title: "Галлант"
@@ -918,38 +1013,42 @@
   original_language: en
   genre: horror
   age: [13, 17]
-  length: long
-  main_themes: [orphan_adoption]
-  tags: [outsider, rebel, new_school_moving, magic_nearby]
+  best_age: 14
+  length: medium
+  main_themes: [family_secret, real_scare]
+  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, ghosts, speech, balls_manors, orphanage, mother]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
     У старой усадьбы Галлант есть двойник: такой же дом, только истлевший, стоит по ту сторону садовой стены, и хозяйничает в нём смерть. Родня Оливии из поколения в поколение стережёт дверь между ними. Сама она об этом не знает: немая девочка выросла в приюте, среди чужих людей и молчаливых призраков, перечитывая непонятный мамин дневник. Впервые попав под родную крышу, она твёрдо решает остаться, как бы ни гнал её угрюмый кузен. За стеной ей обрадовались бы куда больше.
   retellings:
     orphan_adoption: >-
-      Оливия так долго хотела быть кому-нибудь нужной, что готова идти на любой зов. Ей предстоит отличить место, где её хотят использовать, от дома, который она выберет сама.
+      Приютская девочка так хочет быть кому-нибудь нужной, что готова идти на любой зов. Ей предстоит отличить дом от ловушки.
+  hooks:
     family_secret: >-
-      Мамин дневник казался бредом, пока дочь не поняла, что читает половину разговора. У непонятных поступков близких бывает вторая сторона, как у садовой стены.
-    illness_disability: >-
-      Чтобы заставить Оливию замолчать, достаточно отвернуться от её рук. Тем дороже люди, которые смотрят и учатся понимать.
+      В мамином дневнике ясна одна просьба: держись подальше от Галланта. И тут приходит письмо с приглашением — от дяди, который давно умер.
+    real_scare: >-
+      За садовой стеной стоит тот же самый дом, только истлевший. Его хозяин лепит слуг из пепла и собственных костей и очень рад гостье.
 
 - id: shvab-gorod-prizrakov
   title: "Город призраков"
   author: Виктория Шваб
   year: 2018
   original_language: en
+  series: "Кэссиди Блейк"
   genre: horror
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [fear_courage]
-  tags: [outsider, adventurer, journey, magic_nearby]
+  main_themes: [real_scare]
+  tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По Эдинбургу бродит женщина в красном, которая давно умерла, но по-прежнему уводит за собой детей. Туристам её не видно, а вот Кэссиди видно: однажды она едва не утонула и с тех пор умеет заходить на сторону мёртвых. Оттуда у неё и лучший друг Джейкоб, призрак и любитель комиксов. Пока родители снимают передачу о городских легендах, одна из легенд начинает охоту на их дочь: чужая жизнь очень бы ей пригодилась.
-  retellings:
-    fear_courage: >-
-      Пока Кэссиди только подглядывала за мёртвыми через объектив, можно было отступить. Когда на кону собственная жизнь, она учится смотреть на страшное прямо и называть его.
-    friendship: >-
-      Новая знакомая уверена, что с призраками дружить нельзя. Кэссиди выслушивает правило, но судит о Джейкобе по тому, что он для неё сделал.
+  hooks:
+    real_scare: >-
+      Женщина в красном тихо напевает, и дети идут за ней сами. Умерла она давно, и теперь ей нужна чья-нибудь жизнь.
+    special_gift: >-
+      Её родители пишут книги о привидениях и не видели ни одного. А у неё привидение — лучший друг, да ещё и любитель комиксов.
 
 - id: shvarts-drakon
   title: "Дракон"
@@ -957,17 +1056,18 @@
   original_language: ru
   genre: fairy_tale
   age: [13, 17]
+  best_age: 16
   length: short
-  main_themes: [great_evil]
-  tags: [protector, rebel, hard_times, magic_world]
+  main_themes: [against_the_system]
+  tags: [protector, rebel, hard_times, magic_world, timeless, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, play, classic, note_death, note_abduction, note_persecution, note_discrimination, dragons, knights, satire]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Странствующий рыцарь Ланцелот вызывает на бой дракона, а горожане умоляют его уйти и не портить им жизнь. За четыреста лет они привыкли: да, чудовище каждый год забирает девушку, зато оно своё и когда-то вскипятило озеро. Даже Эльза, чья очередь настала, не просит о помощи. В этой пьесе три драконьи головы — далеко не самое трудное из того, с чем придётся сразиться.
   retellings:
+    against_the_system: >-
+      Отрубить три головы — полдела. Что делать с городом, который четыреста лет кланялся и уже ищет, кому бы поклониться снова?
     great_evil: >-
       Дракон страшен огнём и когтями, но правит он благодаря привычке кланяться. С ней не справится за горожан никакой рыцарь: тут каждому придётся самому.
-    peer_pressure: >-
-      Целый город твердит, что иначе нельзя. Но несколько мастеров годами тайком готовили оружие для героя: несогласных всегда больше, чем видно с площади.
 
 - id: shvarts-obyknovennoe-chudo
   title: "Обыкновенное чудо"
@@ -975,15 +1075,16 @@
   original_language: ru
   genre: fairy_tale
   age: [12, 17]
+  best_age: 15
   length: short
-  main_themes: [first_love]
-  tags: [dreamer, magic_world]
+  main_themes: [magic_love]
+  tags: [dreamer, magic_world, timeless, warm, funny, moving, ends_well, moderate, boy_lead, girl_lead, much_romance, niche, play, classic, note_illness, note_alcohol, note_suicide_mention, royal_court]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Волшебник превратил медведя в юношу с одним условием: тот снова станет зверем, когда его полюбит и поцелует принцесса. И разумеется, к усадьбе уже сворачивает король с дочерью и свитой. Юноша влюбляется, узнаёт, кто перед ним, и бежит; оскорблённая Принцесса скачет следом. В пьесе есть король, который валит свои подлости на предков, занесённый снегом трактир и двое, которым никакое колдовство не поможет решиться.
   retellings:
-    first_love: >-
-      Медведь убегает, чтобы уберечь Принцессу, и делает несчастными обоих. Любовь просит смелости: показать, кто ты есть, и позволить другому выбрать.
+    magic_love: >-
+      Один поцелуй — и он станет медведем. Юноша благоразумно сбегает, и волшебник не может ему этого простить: разве так любят?
     fear_courage: >-
       Благоразумие умеет находить для бегства самые благородные причины. Волшебник сердится недаром: чудеса достаются тем, кто рискнул остаться.
 
@@ -994,15 +1095,16 @@
   original_language: fr
   genre: detective
   age: [12, 17]
+  best_age: 15
   length: short
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation]
+  main_themes: [whodunit]
+  tags: [thinker, investigation, real_world, last_century, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У комиссара Мегрэ прямо из кабинета пропадает любимая трубка. В тот день к нему приходила утомительная вдова с сыном-подростком и уверяла, будто кто-то тайком бывает в её доме: ничего не крадёт, только передвигает вещи. Комиссар слушал вполуха. Но наутро женщина возвращается: её Жозеф исчез ночью, причём в домашних туфлях. Теперь Мегрэ ищет сразу и трубку, и мальчишку, который, похоже, решил сам поиграть в сыщика. Этот рассказ обычно печатают в сборниках.
-  retellings:
-    unsolved_mystery: >-
-      Мегрэ распутывает дело, представив себя на месте юнца, которому тесно дома и хочется подвига. Пойми, о чём человек мечтает, — и догадаешься, куда он отправился.
+  hooks:
+    whodunit: >-
+      У вдовы кто-то переставляет вещи, её сын исчез в домашних туфлях, а у комиссара стащили трубку. Последнее злит Мегрэ больше всего.
 
 - id: sinkay-tvoyo-imya
   title: "Твоё имя"
@@ -1011,17 +1113,19 @@
   original_language: ja
   genre: romance
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [first_love]
-  tags: [dreamer, protector, school_life, magic_nearby]
+  main_themes: [magic_love]
+  tags: [dreamer, protector, school_life, magic_nearby, set_today, moving, twist, gripping, ends_well, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_alcohol, east_asia, disaster]
   confirmed_by: https://beta.livelib.ru/review/1019547-tvojo-imya-makoto-sinkaj
   annotation: >-
     Мицуха из горного городка и токийский школьник Таки никогда не встречались, но время от времени просыпаются в жизни друг друга. Они оставляют в телефонах отчёты, устанавливают правила, ссорятся из-за потраченных денег и незаметно становятся самыми близкими людьми. А в дни, когда над Японией проходит комета, всё обрывается. Таки едет искать городок по собственным рисункам, чувствуя, как из памяти ускользает даже её имя. Роман написан режиссёром одноимённого аниме.
   retellings:
-    first_love: >-
-      Таки и Мицуха узнали друг друга изнутри: чужие будни, семью, страхи. Такое чувство держится, даже когда стёрлись слова, и даёт силы бежать на помощь.
     unsolved_mystery: >-
       У Таки есть лишь пейзаж из сна и плетёный шнурок на запястье. Он доверяет смутному ощущению, что потерял что-то важное, и проверяет его до конца.
+  hooks:
+    magic_love: >-
+      Они просыпаются в телах друг друга и ругаются в заметках на телефоне. Как найти того, кого знаешь изнутри, если из памяти стирается даже имя?
 
 - id: skhap-lampyoshka
   title: "Лампёшка"
@@ -1030,19 +1134,20 @@
   original_language: nl
   genre: fairy_tale
   age: [11, 14]
+  best_age: 11
   length: medium
-  main_themes: [self_acceptance]
-  tags: [protector, outsider, new_school_moving, magic_nearby, sea]
+  main_themes: [unsafe_home, self_acceptance]
+  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, sea, pirates, drinking_parent, father, parent_expectations]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Под кроватью в башне Чёрного дома прячется кто-то злой и зубастый, и даже взрослые боятся туда входить. Новая маленькая служанка всё-таки поднимается наверх. Лампёшка слывёт глупенькой, зато она выросла на маяке, понимает море и знает, каково это — ждать от отца доброго слова. Сюда её отдали из-за некупленных спичек, которые обернулись кораблекрушением. Двум одиноким существам есть о чём поговорить, пока не вернулся из плавания хозяин дома, адмирал.
   retellings:
+    unsafe_home: >-
+      Девочка винит себя за некупленные спички, хотя зажигать маяк должен был отец. Любить его можно, а отвечать за него и терпеть побои она не обязана.
     self_acceptance: >-
-      Обитатель башни изводит себя, чтобы стать сыном, какого хочет адмирал. Лампёшка первой догадывается: с ним всё в порядке, просто ему нужна другая стихия.
-    early_responsibility: >-
-      Лампёшка винит себя за спички, хотя зажигать маяк должен был взрослый. Любить отца можно, но отвечать за его жизнь и его ошибки ребёнок не обязан.
-    parents_conflict: >-
-      Двое детей изо всех сил стараются заслужить любовь отцов. Измениться могут только сами отцы, а детям пока нужно то, что они дают друг другу: кто-то на их стороне.
+      Тот, кто прячется под кроватью, изводит себя упражнениями, чтобы стать нормальным сыном. А с ним всё в порядке: ему просто нужно море.
+    friendship: >-
+      Он кусается и обзывается, она не умеет читать. Для начала можно просто сесть на пол возле кровати и не уходить.
 
 - id: sloun-ya-schitayu-po-7
   title: "Я считаю по 7"
@@ -1051,17 +1156,20 @@
   original_language: en
   genre: realism
   age: [12, 16]
+  best_age: 13
   length: long
-  main_themes: [grief]
-  tags: [thinker, outsider, new_school_moving, family_home]
+  main_themes: [grief, orphan_adoption]
+  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, gifted, foster_family, biology]
   confirmed_by: http://zachtenie.by/books/ya-schitayu-po-7
   annotation: >-
     Вьетнамская семья, живущая в гараже, таксист и на редкость бестолковый школьный психолог — вот и все, на кого может рассчитывать двенадцатилетняя Ива. Её приёмные родители погибли, другой родни рядом нет. Ещё недавно Ива растила сад, читала медицинские справочники и решала тесты так, что её подозревали в списывании. Теперь ей ничего не хочется. Чтобы девочку не забрали в приют, едва знакомым людям приходится изображать благополучный дом — разумеется, временно.
   retellings:
     grief: >-
-      После беды Ива перестаёт даже считать семёрками, и никакие знания тут не помогают. Силы возвращаются со скоростью растений: незаметно, от одного посаженного семечка к другому.
+      Ива перестаёт даже считать семёрками, и ни один справочник тут не поможет. Силы возвращаются со скоростью подсолнуха: за день не заметишь.
     orphan_adoption: >-
-      Семья может сложиться из людей, которые ещё вчера не были знакомы. Начинается она с того, что кто-то отказывается оставить тебя одну в самый страшный день.
+      Хозяйка маникюрного салона, таксист и никудышный психолог только притворялись для опеки, что у Ивы есть дом. И как-то втянулись.
+    being_different: >-
+      Ива обожает кожные болезни, растения и число семь. Делаться обычной, чтобы её полюбили, ей так и не понадобится.
 
 - id: smit-derevo-rastyot-v-brukline
   title: "Дерево растёт в Бруклине"
@@ -1070,19 +1178,20 @@
   original_language: en
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [poverty]
-  tags: [dreamer, quiet_observer, family_home, past_era, books_writing, addiction]
+  main_themes: [poverty, growing_up]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, books_writing, in_shadow, mother, rich_and_poor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фрэнси Нолан сдаёт старьёвщику тряпьё и жестянки и читает по книге в день, решив одолеть всю библиотеку по алфавиту. Её мама моет полы, а обожаемый папа, поющий официант, пьёт и редко находит работу. Когда еды нет совсем, семья играет в полярников, ждущих спасения. В бедном Бруклине начала XX века девочке положено рано пойти на фабрику, но Фрэнси хочет учиться и писать — причём о том, что видит на самом деле.
   retellings:
     poverty: >-
-      Мама разрешает Фрэнси выливать свой кофе в раковину: пусть и у бедных будет что потратить зря. Достоинство берегут такими мелочами и страницей хорошей книги на ночь.
+      Мама разрешает Фрэнси выливать свой кофе в раковину: пусть и у бедных будет что-нибудь, что можно потратить зря.
+    growing_up: >-
+      Фрэнси растёт, как дерево в их дворе, — из цемента, без полива, упрямо вверх. И всё яснее видит родителей, не переставая их любить.
     vocation: >-
       Учительница велит писать о красивом и сжечь рассказы об отце. Фрэнси понимает, что выдуманные красоты были враньём, а её настоящая тема — собственная улица.
-    siblings: >-
-      Фрэнси знает, что мама больше любит брата, и ей от этого больно. Она ухитряется не переносить обиду на самого Нили, с которым делит всё детство.
 
 - id: smit-ya-zakhvatyvayu-zamok
   title: "Я захватываю замок"
@@ -1091,75 +1200,93 @@
   original_language: en
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, family_home, books_writing]
+  tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, love_triangle, unrequited_love, books_writing, balls_manors]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Роуз готова выйти хоть за чёрта, лишь бы с деньгами, и младшая сестра Кассандра берётся помочь ей с женихом. Подходящий как раз нашёлся: богатый американец, наследник соседнего поместья. Другого выхода сёстры не видят, ведь мебель уже продана, а отец-писатель много лет ничего не пишет. Вся охота попадает в насмешливый дневник, который Кассандра ведёт в их холодном английском замке. Труднее всего окажется записать туда правду о себе самой.
   retellings:
     first_love: >-
-      В замке почти каждый любит того, кто смотрит на другого. Кассандра узнаёт, как это больно, и всё же не хочет быть для кого-то утешительным призом.
+      В этом замке каждый любит того, кто смотрит на другого. Кассандра записывает всё честно — и утешительным призом быть не согласна.
     siblings: >-
       Сёстры делили спальню, платья и все секреты, пока не появился один, которым нельзя поделиться. Судить Роуз легко ровно до тех пор, пока не заметишь собственную зависть.
     poverty: >-
       Над пустой кладовой можно остроумно шутить, но она всё равно толкает к отчаянным решениям. Роуз предстоит проверить, много ли счастья в шкафу, полном новых вещей.
+    growing_up: >-
+      Три тетради, одна другой дороже: первую начинает насмешливая девочка, сидя в кухонной раковине, последнюю заканчивает почти взрослый человек.
 
 - id: sniket-skvernoe-nachalo
   title: "Скверное начало"
+  other_titles: ["33 несчастья", "Тридцать три несчастья"]
   author: Лемони Сникет
   year: 1999
   original_language: en
+  series: "Тридцать три несчастья"
   genre: adventure
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [thinker, protector, new_school_moving, family_home, books_writing]
+  main_themes: [thriller]
+  tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, satire, parent_loss, inventions]
   confirmed_by: https://readli.club/56939-lemoni-sniket-skvernoe-nachalo.html
   annotation: >-
     Вайолет умеет изобретать, Клаус — читать, маленькая Солнышко — кусаться, и больше троим Бодлерам рассчитывать не на что. Родители погибли в пожаре, а опекуном назначен Граф Олаф, скверный актёр с грязным домом и видами на их наследство. Порядочные взрослые вокруг вежливы и совершенно бесполезны. Когда Олаф вдруг добреет и предлагает детям роли в своём спектакле, становится по-настоящему страшно. Так открываются «Тридцать три несчастья».
   retellings:
     orphan_adoption: >-
       Бодлерам достался опекун, который не заслуживает этого слова. Домом для них остаются они сами: трое, которые ютятся в комнате с единственной кроватью и не дают друг другу отчаяться.
-    injustice_repression: >-
-      Злодей прикрывается законом, и от детей отмахиваются. Тогда Клаус садится читать законы сам: в правилах, которыми тебя прижали, стоит разобраться до буквы.
+  hooks:
+    thriller: >-
+      Автор честно советует отложить эту книгу: в ней пожар, холодная овсянка и опекун с глазом на щиколотке, у которого есть план. Ты ведь не послушаешься?
 
 - id: sobol-dariteli-dar-ognya
   title: "Дарители. Дар огня"
+  other_titles: ["Дар огня"]
   author: Екатерина Соболь
   year: 2016
   original_language: ru
+  series: "Дарители"
   genre: fantasy
-  age: [11, 16]
+  age: [11, 15]
+  best_age: 13
   length: long
-  main_themes: [self_acceptance]
-  tags: [outsider, journey, magic_world]
+  main_themes: [quest, special_gift]
+  tags: [outsider, journey, magic_world, timeless, gripping, funny, twist, moderate, boy_lead, sure_hit, epic_fantasy, ciphers, team_of_friends, father]
   confirmed_by: http://www.mirf.ru/book/bookreview/ekaterina-sobol-dar-ognya
   annotation: >-
     Генри умеет выслеживать зверя и прятаться, а вот как здороваться, шутить и дружить, понятия не имеет. Он вырос в лесу и не снимает перчаток: его прикосновение сжигает. Люди видят в нём чудовище — и именно ему выпадает искать для них Сердце волшебства, без которого целое королевство осталось бездарным в самом прямом смысле слова. В походе придётся терпеть спутников, разгадывать загадки и всё время помнить, что самый простой выход из любой беды у него в руках.
   retellings:
-    self_acceptance: >-
-      Генри не выбирал свой разрушительный дар. Зато каждый раз выбирает, снимать ли перчатки, и по этим решениям видно, кто он на самом деле.
+    special_gift: >-
+      Генри не выбирал рук, которые сжигают всё, чего коснутся. Зато снимать ли перчатки, он каждый раз выбирает сам.
     loneliness: >-
       Генри с детства усвоил, что от людей надо прятаться. Дружить он учится с нуля, неуклюже, как чужому языку, и этого хватает, чтобы его поняли.
+  hooks:
+    quest: >-
+      Триста лет королевство ждало героя, который найдёт Сердце волшебства. Дождалось лесного дикаря, не умеющего даже здороваться.
 
 - id: solovev-povest-o-khodzhe-nasreddine
   title: "Повесть о Ходже Насреддине"
+  other_titles: ["Возмутитель спокойствия"]
   author: Леонид Соловьёв
   original_language: ru
   genre: adventure
   age: [12, 17]
+  best_age: 14
   length: long
-  main_themes: [injustice_repression]
-  tags: [joker, protector, past_era, journey]
+  main_themes: [intrigue, comic_trouble]
+  tags: [joker, protector, past_era, journey, real_world, long_ago, funny, inspiring, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_sexual_violence, global_south, satire, rich_and_poor, heist]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     За его голову назначена награда в нескольких государствах, а он въезжает в родную Бухару на ишаке и первым делом высмеивает сборщика пошлин. Ходжа Насреддин не может пройти мимо обиженного. Чтобы выручить горшечника и его дочь Гюльджан, ему придётся одурачить ростовщика Джафара, начальника стражи и самого эмира, да ещё устроиться во дворец придворным мудрецом.
   retellings:
     injustice_repression: >-
       Жадность и спесь делают сильных предсказуемыми, и Насреддин этим пользуется. Правитель, над которым смеётся весь базар, уже не всесилен.
+  hooks:
+    intrigue: >-
+      Эмир ищет смутьяна по всей Бухаре и советуется об этом с новым придворным мудрецом. Угадай, кто этот мудрец.
     comic_trouble: >-
-      Даже сидя в завязанном мешке, Насреддин прикидывает, с кем бы заговорить. Пока работает голова, положение не бывает безвыходным.
+      Насреддина несут топить в завязанном мешке. Самое время завести со стражниками разговор о деньгах.
 
 - id: solzhenitsyn-odin-den
   title: "Один день Ивана Денисовича"
@@ -1168,17 +1295,16 @@
   original_language: ru
   genre: historical
   age: [14, 17]
+  best_age: 17
   length: short
   main_themes: [injustice_repression]
-  tags: [quiet_observer, hard_times]
+  tags: [quiet_observer, hard_times, past_era, real_world, last_century, dark, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_persecution, note_hunger, note_abduction, note_death, note_profanity, note_violence, stalin_terror]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В пять утра бьют молотком о рельс, и для заключённого Щ-854 начинается ещё один лагерный день. Крестьянин и солдат Иван Шухов получил десять лет за то, что побывал в немецком плену. Сегодня ему нужно не попасть в карцер, сберечь пайку, выложить на морозе стену и пронести через обыск обломок ножовки. Ничего особенного не случится, и как раз от этого перехватывает дыхание.
   retellings:
     injustice_repression: >-
-      У Шухова отняли всё, вплоть до имени. Но он снимает шапку перед едой, не доносит и кладёт стену ровно — это остаётся в его власти.
-    survival: >-
-      В лагере дольше держится тот, кто не роняет себя. Шухов выживает умением, осторожностью и тем, что не забывает о соседе по нарам.
+      Не посадили в карцер, досталась лишняя каша, стена легла ровно. Страшнее всего, что это хороший день — один из трёх с лишним тысяч.
 
 - id: sotnik-eliksir-kupruma-esa
   title: "Эликсир Купрума Эса"
@@ -1186,76 +1312,88 @@
   year: 1978
   original_language: ru
   genre: humour
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [temptation]
-  tags: [joker, school_life, magic_nearby]
+  main_themes: [comic_trouble, temptation]
+  tags: [joker, school_life, future_science, last_century, funny, ends_well, easy, girl_lead, no_romance, dated, note_illness, soviet_life, inventions]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Старый учитель химии изобрёл эликсир, который заставляет людей выполнять любой приказ, а выпила его школьница Зоя Ладошина. Она и раньше обожала командовать, теперь же ослушаться её не могут ни одноклассники, ни взрослые. Сначала выходит очень удобно и довольно смешно. Потом распоряжения, брошенные сгоряча, начинают оборачиваться бедой — для папы, для друзей и для самого изобретателя.
   retellings:
     temptation: >-
       Когда все слушаются, некому предупредить, что ты делаешь глупость. Зоя получает полную власть и выясняет, что уважения в комплекте нет.
+  hooks:
     comic_trouble: >-
-      Каждое Зоино слово исполняется буквально, и новый приказ только запутывает прежний. Распутывать приходится обычным способом: думать и просить о помощи.
+      Любой Зоин приказ теперь исполняют немедленно и буквально. Даже тот, который она брякнула со злости.
 
 - id: sparks-speshi-lyubit
   title: "Спеши любить"
+  other_titles: ["Памятная прогулка"]
   author: Николас Спаркс
   year: 1999
   original_language: en
   genre: romance
   age: [13, 17]
+  best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [joker, outsider, school_life]
+  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, cancer, faith, theatre_film]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лэндон зовёт на школьный бал дочку пастора только потому, что пригласить уже почти некого. Джейми носит старый свитер, не расстаётся с Библией и помогает сиротам — появиться с ней рядом значит стать посмешищем. Северная Каролина, 1958 год. Потом будет рождественский спектакль, провожания до дома и растущее удивление: ему с ней хорошо. Вот только Джейми с самого начала взяла с него слово не влюбляться, и у неё была причина.
   retellings:
     first_love: >-
-      Рядом с Джейми беспечный Лэндон впервые делает что-то не ради себя и узнаёт, что способен на большее. Такая любовь остаётся в человеке на всю жизнь.
+      Лэндон со смехом пообещал не влюбляться в дочку пастора. Слова он не сдержит и даже через сорок лет об этом не пожалеет.
+    loved_one_ill: >-
+      Лэндон не врач и чудес творить не умеет. Зато он может приходить каждый день и помнить, о чём мечтает близкий человек.
     peer_pressure: >-
       Боясь насмешек приятелей, Лэндон обижает самого доброго человека в городе. Взрослеет он тогда, когда её мнение становится ему важнее их хохота.
 
 - id: spinelli-stargerl
   title: "Stargirl. Звёздная девочка"
+  other_titles: ["Звёздная девочка", "Старгёрл"]
   author: Джерри Спинелли
   year: 2000
   original_language: en
   genre: romance
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [peer_pressure]
-  tags: [outsider, quiet_observer, school_life]
+  main_themes: [being_different, peer_pressure]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame]
   confirmed_by: https://libking.ru/books/prose-/prose-contemporary/1086042-20-dzherri-spinelli-stargirl-zvezdnaya-devochka.html
   annotation: >-
     Новенькая называет себя Старгерл, носит в сумке крысу и поёт в столовой под укулеле каждому, у кого день рождения. Школа в аризонской пустыне, где все одеваются и думают одинаково, сначала столбенеет, потом влюбляется. Но Старгерл умудряется болеть и за чужую баскетбольную команду, а такого не прощают. Старшеклассник Лео счастлив рядом с ней, пока не замечает, что с ним тоже перестали разговаривать. Похоже, придётся выбирать между ней и всеми остальными.
   retellings:
+    being_different: >-
+      Старгерл честно попробовала стать как все: джинсы, жвачка, обычное имя. Любить её больше не стали, так что укулеле можно доставать обратно.
     peer_pressure: >-
-      Можно сменить имя, одежду и смех, лишь бы приняли, — и ничего не получить взамен. Одобрение толпы слишком ненадёжно, чтобы отдавать за него себя.
+      С ней счастье, без неё с тобой снова здоровается вся школа. Чьё мнение тебе дороже? Рассказчик будет вспоминать свой ответ много лет.
     first_love: >-
-      Лео полюбил Старгерл за непохожесть и сам же этой непохожести испугался. Любить вдвоём в пустыне легко; проверка начинается в школьном коридоре.
+      Он полюбил Старгерл за непохожесть и сам же этой непохожести испугался. Вдвоём в пустыне легко; проверка начинается в школьном коридоре.
 
 - id: springer-enola-holms
   title: "Энола Холмс и маркиз в мышеловке"
+  other_titles: ["Энола Холмс"]
   author: Нэнси Спрингер
   year: 2006
   original_language: en
+  series: "Энола Холмс"
   genre: detective
   age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [prejudice]
-  tags: [rebel, thinker, investigation, past_era]
+  main_themes: [unsolved_mystery]
+  tags: [rebel, thinker, investigation, past_era, on_their_own, real_world, long_ago, gripping, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_hunger, note_discrimination, note_death, young_detectives, ciphers, girls_rights, runaway, balls_manors, mother]
   annotation: >-
     Попробуй сбежать из дома, если искать тебя будет родной брат Шерлок Холмс. В день четырнадцатилетия Энолы её мать исчезает, оставив дочери книжечку шифров. Приехавшие братья решают затянуть сестру в корсет и сдать в пансион, но она переодевается вдовой и отправляется в Лондон. По дороге ей попадается дело о пропавшем юном маркизе, и Энола замечает то, что проглядела полиция, — чем немедленно привлекает внимание бандитов.
   retellings:
     prejudice: >-
       Знаменитые братья уверены, что в девичьей голове много не поместится. Энола превращает их заблуждение в укрытие, а ненавистный корсет — в тайник и броню.
+  hooks:
     unsolved_mystery: >-
-      Сыщики ищут похитителей, а Энола спрашивает себя, чего хотел сам мальчик. Иногда главная улика — умение представить себя на чужом месте.
-    loneliness: >-
-      Мама ушла, ничего не объяснив, и эту обиду не расшифруешь за вечер. Но Энола обнаруживает, что сама себе неплохая компания и что другим потерявшимся она нужна.
+      Мама исчезла, оставив книжечку шифров, юный маркиз — оставив срезанные локоны. Энола ищет обоих, а её саму ищет Шерлок Холмс.
 
 - id: stanishich-volk
   title: "Волк"
@@ -1264,15 +1402,16 @@
   original_language: de
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [bullying]
-  tags: [quiet_observer, outsider, summer_holidays, animals_nature]
+  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, easy, boy_lead, no_romance, sure_hit, note_bullying, camp]
   confirmed_by: https://polit.ru/articles/medlennoe-chtenie/stanishich/
   annotation: >-
     Пока в лагере травят Йорга, его соседа по домику почти не трогают, — и от этой мысли соседу тошно. Он и так не хотел ехать в лес, к кострам и бодрым вожатым, а теперь ещё видит по ночам волка. Днём он ворчит, острит и подмечает всё: как Йорг радуется походам, как к нему подбираются одноклассники, как взрослые умудряются смотреть мимо. Рассказчик из него отличный. Вот только друг Йоргу нужнее, чем наблюдатель.
   retellings:
     bullying: >-
-      С Йоргом всё в порядке: чужим его назначили те, кому нужна мишень. Прекратить это — дело окружающих, и прежде всего взрослых, которым надо сказать прямо.
+      С Йоргом всё в порядке: другим его назначили те, кому нужна мишень. Вопросы тут ко всем остальным, включая вожатых, которые так удачно смотрят мимо.
     fear_courage: >-
       Заступиться страшно, потому что следующим можешь стать ты. Но от молчания волк по ночам не уходит, и рассказчик пробует для начала хотя бы остаться рядом с Йоргом.
 
