@@ -1421,10 +1421,11 @@
   year: 1895
   original_language: ru
   genre: realism
-  age: [12, 16]
+  age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [adventurer, protector, on_their_own, past_era, addiction]
+  main_themes: [orphan_adoption, poverty]
+  tags: [protector, on_their_own, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, man_lead, no_romance, dated, note_domestic_abuse, note_corporal_punishment, note_alcohol, note_loved_one_death, note_illness, note_hunger, note_neglect, note_suicide_mention, rich_and_poor, foster_family, runaway]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1441,19 +1442,20 @@
   year: 1895
   original_language: ru
   genre: realism
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [injustice_repression]
-  tags: [protector, family_home, past_era, sea]
+  main_themes: [friendship]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, dated, note_corporal_punishment, note_violence, note_alcohol, note_animal_cruelty, note_discrimination, note_loved_one_death, mother, rich_and_poor, russian_history]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     В няньки к капитанскому сыну Шурке определяют старого матроса с просмолёнными руками и смешной фамилией Чижик. Барыня морщится, а мальчик скоро не отходит от него ни на шаг: Федос видел океанские штормы, знает, о чём думают воробьи, и не боится сказать барчуку, что тот поступил скверно. Но в кронштадтской квартире денщик бесправен, и рассерженная хозяйка может одной запиской отправить его под розги. Шурке придётся спорить с собственной матерью.
   retellings:
+    friendship: >-
+      Чижик не льстит барчуку и прямо стыдит его за подбитую утку. Потому Шурка и верит ему больше всех на свете.
     injustice_repression: >-
       Шурка слишком мал, чтобы отменить несправедливый приказ, и всё-таки вступается. Для Чижика важнее всего оказывается то, что кто-то за него не побоялся.
-    friendship: >-
-      Чижик не льстит Шурке и прямо стыдит его за подбитую утку. Оттого мальчик и верит ему больше всех: друг относится к тебе всерьёз.
     parents_conflict: >-
       Шурка обнаруживает, что мама может быть неправа и жестока. Обиженный ею Чижик сам помогает ему остаться при своей правде и не ожесточиться.
 
@@ -1464,9 +1466,10 @@
   original_language: ru
   genre: adventure
   age: [11, 16]
+  best_age: 13
   length: long
-  main_themes: [vocation]
-  tags: [adventurer, journey, big_passion, sea]
+  main_themes: [voyage]
+  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, sea, global_south]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1476,6 +1479,9 @@
       Моряком Володю делают сотни обыкновенных вахт и капитан, на которого хочется походить. Вместе с ремеслом он перенимает главное: как обращаться с теми, кто от тебя зависит.
     fear_courage: >-
       В бурю Володе жутко и стыдно за свой страх. А потом выясняется, что невозмутимому капитану тоже было страшно, — просто он продолжал делать своё дело.
+  hooks:
+    voyage: >-
+      Три года под парусами: Мадейра, Ява, Сан-Франциско, Гавайи и шторм, в который палуба встаёт стеной.
 
 - id: stark-pust-tantsuyut-belye-medvedi
   title: "Пусть танцуют белые медведи"
@@ -1484,53 +1490,61 @@
   original_language: sv
   genre: realism
   age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [divorce]
-  tags: [joker, rebel, family_home, new_school_moving]
+  main_themes: [divorce, self_acceptance]
+  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_alcohol, father, step_parent, learning_difficulty]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Под Рождество двоечник Лассе узнаёт, что мама уходит к другому, — и переезжает вместе с ней в новую, очень приличную жизнь. Отчим-дантист берётся сделать из него человека: другая одежда, очки, домашние занятия. Самое странное, что получается: Лассе начинает хорошо учиться и сам себя с трудом узнаёт. А в прежнем доме остался папа — большой и молчаливый, как белый медведь, наедине со своим любимым Элвисом.
   retellings:
     divorce: >-
-      Родители разошлись, и Лассе будто должен решить, чей он теперь сын. Но он не приз в споре взрослых и вправе любить обоих, где бы ни стояла его кровать.
+      У отчима большой дом и планы на твоё будущее, у папы — Элвис и молчание. Лассе не приз в их споре и сам разберётся, где ему жить.
     self_acceptance: >-
-      Лассе доказал, что способен стать образцовым мальчиком. Теперь можно задать вопрос потруднее: хочет ли он сам быть тем, кого из него так старательно лепят.
+      Новые очки, новые брюки, хорошие отметки. Отличный вышел мальчик, только Лассе никак не найдёт в нём себя.
 
 - id: starobinets-zverskiy-detektiv
   title: "Зверский детектив"
   author: Анна Старобинец
   year: 2016
   original_language: ru
+  series: "Зверский детектив"
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [thinker, joker, investigation, animals_nature]
+  main_themes: [whodunit, animal_heroes]
+  tags: [thinker, joker, investigation, animals_nature, magic_world, timeless, funny, twist, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_abduction, wild_animals, cats, satire]
   confirmed_by: http://www.papmambook.ru/articles/4354/
   annotation: >-
     Если у тебя острые зубы и нет алиби, в Дальнем Лесу тебе не позавидуешь. Пропал Заяц, всё указывает на то, что его съели, а страшнее преступления здесь не бывает. Молодому сыщику Барсукоту дело кажется ясным. Его начальник, Барсук Старший, грузен, хочет спать и всё же имеет неудобную привычку сомневаться. Напарники опрашивают мохнатых и пернатых свидетелей, и каждый что-нибудь недоговаривает. Под одной обложкой собрано несколько расследований.
   retellings:
-    unsolved_mystery: >-
-      Когда весь лес уже знает виновного, Барсук Старший продолжает проверять улики. Подходящие зубы ещё ничего не доказывают.
     self_acceptance: >-
-      Барсукот мурлычет, как кот, а считает себя барсуком и очень из-за этого переживает. Тем, кто его любит, он нужен целиком, со всеми полосками.
+      Младший сыщик мурлычет, как кот, а считает себя барсуком и очень переживает. Тем, кто его любит, он нужен целиком, со всеми полосками.
+  hooks:
+    whodunit: >-
+      В лесу, где никто никого не ест, съели Зайца. Дело ведут барсук, которому пора в спячку, и кот, который считает себя барсуком.
+    animal_heroes: >-
+      Свидетели линяют, подозреваемые воют, потерпевшие требуют нору побольше: у зверей всё как у людей, только смешнее.
 
 - id: staut-gde-tsezar-krovyu-istekal
   title: "Где Цезарь кровью истекал"
+  other_titles: ["Смерть Цезаря"]
   author: Рекс Стаут
   year: 1939
   original_language: en
   genre: detective
   age: [13, 17]
+  best_age: 16
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, joker, investigation]
+  main_themes: [whodunit]
+  tags: [thinker, joker, investigation, real_world, last_century, funny, twist, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_suicide, note_animal_death, note_alcohol, closed_circle]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Главный подозреваемый в этом деле — племенной бык по кличке Цезарь, чемпион, которого новый хозяин собрался зажарить ради рекламы. Сыщик Ниро Вульф и его помощник Арчи Гудвин попадают на ферму случайно: везли орхидеи на выставку и разбили машину. Вокруг кипит соседская вражда, заключено безумное пари, а ночью в загоне находят тело. Полиция готова списать всё на быка. Вульф думает иначе, хотя больше всего хотел бы найти удобное кресло.
-  retellings:
-    unsolved_mystery: >-
-      Быка удобно обвинить: он стоял рядом и возразить не может. Вульф ищет след, который при такой версии обязан быть, и его отсутствие оказывается лучшей уликой.
+  hooks:
+    whodunit: >-
+      В загоне труп, у быка рога в крови, полиции всё ясно. И только Ниро Вульф обратил внимание на бычью морду.
 
 - id: staut-zolotye-pauki
   title: "Золотые пауки"
@@ -1539,34 +1553,35 @@
   original_language: en
   genre: detective
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, joker, investigation]
+  main_themes: [whodunit]
+  tags: [thinker, joker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_child_death, note_violence, note_alcohol, note_abduction, refugees]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Мальчишка протирает стёкла машин на нью-йоркском перекрёстке и видит, как женщина за рулём одними губами просит позвать полицию. Самая броская примета — серьги в виде золотых пауков. С этой новостью Пит идёт к великому сыщику Ниро Вульфу, а назавтра его сбивает автомобиль. Мать Пита приносит Вульфу сбережения сына — четыре доллара с мелочью, — и отмахнуться от такого клиента уже не получается. Острослов Арчи Гудвин отправляется по следу.
-  retellings:
-    unsolved_mystery: >-
-      Когда зацепок почти нет, Вульф даёт объявление и смотрит, кто забеспокоится. Броская примета притягивает все взгляды, а думать надо о том, что она заслоняет.
+  hooks:
+    whodunit: >-
+      Самый дорогой сыщик Нью-Йорка берётся за дело с гонораром в четыре доллара тридцать центов. Из примет — только серьги в виде пауков.
 
 - id: stayn-dobro-pozhalovat-v-myortvyy-dom
   title: "Добро пожаловать в мёртвый дом"
   author: Роберт Стайн
   year: 1992
   original_language: en
+  series: "Ужастики"
   genre: horror
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [fear_courage]
-  tags: [quiet_observer, protector, new_school_moving, magic_nearby]
+  main_themes: [real_scare]
+  tags: [quiet_observer, protector, new_school_moving, family_home, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_frightening, note_animal_death, note_death, note_child_death, note_abduction, zombies, ghosts, small_town]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Семье достаётся в наследство огромный дом от родственника, которого никто не может вспомнить. Аманде и её брату Джошу новый городок не нравится сразу: улицы пусты, под деревьями вечная тень, а их смирный пёс заходится лаем при виде местных. В комнатах мелькают чужие дети, но родители списывают всё на волнение от переезда. Соседские ребята вроде бы приветливы. Странно только, что они уверяют, будто раньше сами жили в этом доме.
-  retellings:
-    fear_courage: >-
-      Аманде твердят, что ей мерещится, а она продолжает верить своим глазам. Тревога иногда говорит дело, и тогда выручать взрослых приходится детям.
-    unsolved_mystery: >-
-      Лай собаки, вечная тень, игра, которая кончается, едва выглянет солнце. По отдельности это пустяки, а вместе — ответ, если не побояться его сложить.
+  hooks:
+    real_scare: >-
+      Соседские ребята такие приветливые. Правда, они не выходят на солнце, и каждый уверяет, что раньше жил в твоём доме.
 
 - id: sted-kogda-my-vstretimsya
   title: "Когда мы встретимся"
@@ -1574,18 +1589,22 @@
   year: 2009
   original_language: en
   genre: science_fiction
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [friendship]
-  tags: [thinker, quiet_observer, school_life, investigation, books_writing]
+  main_themes: [unsolved_mystery, friendship]
+  tags: [thinker, quiet_observer, school_life, investigation, among_friends, real_world, future_science, last_century, twist, warm, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_death, note_discrimination, friends_drifting, mother, books_writing]
   confirmed_by: https://pkdb.net/nashi-izdaniya/item/16-rebekka-sted.html
   annotation: >-
     Двенадцатилетняя Миранда получает записки от человека, который знает, что случится завтра, и уверяет, что должен спасти жизнь её другу. Нью-Йорк, конец семидесятых. Мама готовится к телевикторине, на углу хохочет странный бездомный, из тайника пропал запасной ключ. А Сэл, с которым они неразлучны с пелёнок, получил на улице кулаком от незнакомого мальчишки и почему-то перестал с ней разговаривать. Ни одна из этих мелочей не окажется лишней.
   retellings:
     friendship: >-
-      Если лучший друг отошёл в сторону, это ещё не конец: может быть, вам обоим стало тесно вдвоём. Оставшись одна, Миранда впервые замечает остальных людей в классе.
+      Лучший друг вдруг перестал с ней разговаривать, и Миранда впервые оглядывается: в классе, надо же, есть и другие люди.
+  hooks:
     unsolved_mystery: >-
-      Все части разгадки лежат у Миранды перед глазами, мешает только уверенность, что так не бывает. Иногда, чтобы понять, надо сначала допустить невозможное.
+      Записки появляются там, куда никто не мог их положить, и всё, что в них обещано, сбывается. Откуда автор знает завтрашний день?
+    time_travel: >-
+      Можно ли вернуться раньше, чем ушёл? Для Миранды это просто спор о любимой книжке — до поры.
 
 - id: steynbek-zhemchuzhina
   title: "Жемчужина"
@@ -1594,15 +1613,16 @@
   original_language: en
   genre: fairy_tale
   age: [14, 17]
+  best_age: 16
   length: short
   main_themes: [temptation]
-  tags: [protector, rebel, family_home, journey, sea]
+  tags: [protector, rebel, family_home, journey, real_world, timeless, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, global_south, treasure]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Доктор отказался лечить ужаленного скорпионом сына бедного ныряльщика, и в тот же день Кино поднял со дна жемчужину величиной с яйцо чайки. В её блеске он видит всё сразу: новую одежду, ружьё, сына за школьной партой. Но о находке уже знает весь мексиканский городок. Скупщики, сговорившись, дают ничтожную цену, по ночам к хижине кто-то крадётся. Жена умоляет выбросить жемчужину в море, а Кино решает идти до конца.
   retellings:
     temptation: >-
-      Жемчужина была нужна Кино ради семьи, а вскоре он уже поднимает руку на жену ради жемчужины. Миг, когда средство становится дороже цели, изнутри почти незаметен.
+      Жемчужина была нужна Кино ради семьи. В какой миг семья оказалась нужна меньше жемчужины, он и сам не заметил.
     poverty: >-
       Кино не может проверить ни доктора, ни скупщика, и оба этим пользуются. Поэтому самая дерзкая его мечта — чтобы сын научился читать.
 
@@ -1611,19 +1631,26 @@
   author: Джон Стивенс
   year: 2011
   original_language: en
+  series: "Книги Начал"
   genre: fantasy
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [early_responsibility]
-  tags: [protector, new_school_moving, magic_world]
+  main_themes: [time_travel, great_evil]
+  tags: [protector, new_school_moving, journey, magic_nearby, magic_world, set_today, gripping, funny, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_abduction, note_death, note_frightening, note_neglect, note_violence, witches, fae, orphanage]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кейт было четыре года, когда мама велела ей беречь брата и сестру, и с тех пор они сменили добрый десяток приютов. Последний оказывается самым странным: других сирот в нём нет, как нет детей и во всём городке. В подвале находится зелёная книга с чистыми страницами. Стоит вложить в неё старую фотографию, и троица переносится на пятнадцать лет назад, где прекрасная Графиня держит здешних ребят в заложниках.
   retellings:
+    siblings: >-
+      Младшие брат с сестрой грызутся без передышки и способны всерьёз подвести друг друга. Но стоит одному попасть в беду, и обида забыта.
     early_responsibility: >-
       Кейт десять лет выполняет обещание, данное в четыре года, и ни разу не позволила себе побыть маленькой. Ей предстоит увидеть, что младшие тоже умеют её беречь.
-    siblings: >-
-      Майкл и Эмма грызутся без передышки и способны всерьёз подвести друг друга. Но стоит одному попасть в беду, и обида оказывается меньше страха за него.
+  hooks:
+    time_travel: >-
+      Вложи в зелёную книгу старую фотографию — и окажешься внутри снимка. Только проверь, все ли вернулись обратно.
+    great_evil: >-
+      Прелестная Графиня держит в заложниках детей целого города. Против неё трое приютских ребят, волшебник и гномы.
 
 - id: stivens-sovsem-ne-zhenskoe-ubiystvo
   title: "Совсем не женское убийство"
@@ -1632,38 +1659,43 @@
   original_language: en
   genre: detective
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, school_life]
+  main_themes: [whodunit]
+  tags: [quiet_observer, thinker, investigation, school_life, past_era, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_discrimination, note_suicide_mention, note_bullying, young_detectives, boarding_school, closed_circle, girls_friendship]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Хэзел Вонг сидит на уроках и гадает, кто из учителей убийца. Весь пансион считает, что пропавшая преподавательница просто уволилась, но Хэзел своими глазами видела её мёртвой. Её подруга Дейзи Уэллс в восторге: можно подслушивать, проверять алиби и вычёркивать подозреваемых. Самой Хэзел, приехавшей из Гонконга в Англию тридцатых годов, поручено вести записи. И кажется, она одна из двоих понимает, что это не игра и преступник ходит по тем же коридорам.
   retellings:
-    unsolved_mystery: >-
-      Дейзи влюбляется в эффектные версии, а её подруга аккуратно ведёт записи. Когда красивая догадка рушится, дело спасает скучная тетрадка с фактами.
     friendship: >-
       Дружить с самой блестящей девочкой школы — значит вечно числиться Ватсоном. Чтобы стать напарницей, однажды нужно сказать ей, что она неправа, и выдержать ссору.
     prejudice: >-
       Девочке из Гонконга не дают забыть, что она не англичанка. Зато со стороны ей отлично видно, сколько притворства в тех, кто считается образцом.
+  hooks:
+    whodunit: >-
+      Учительница лежала в спортзале мёртвой, а через пять минут тело исчезло. Двум школьницам надо сперва доказать, что убийство вообще было.
 
 - id: stivenson-dzhekil-i-khayd
   title: "Странная история доктора Джекила и мистера Хайда"
+  other_titles: ["Доктор Джекил и мистер Хайд"]
   author: Роберт Льюис Стивенсон
   year: 1886
   original_language: en
   genre: horror
   age: [13, 17]
+  best_age: 15
   length: short
-  main_themes: [temptation]
-  tags: [thinker, investigation, past_era]
+  main_themes: [unsolved_mystery, temptation]
+  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Всеми уважаемый доктор Джекил завещает состояние отвратительному типу, который на ночной улице сбил с ног ребёнка и пошёл дальше. Нотариус Аттерсон подозревает шантаж и начинает следить за обшарпанной дверью, от которой у мистера Хайда есть ключ. Описать лицо этого человека не может никто, но каждого при встрече пробирает дрожь. Потом в туманном Лондоне происходит убийство, а доктор запирается у себя и перестаёт принимать друзей.
   retellings:
     temptation: >-
-      Доктор уверен, что может порвать с Хайдом в любую минуту. Так говорит каждый, кто уступает понемногу и не замечает, что решает уже не он.
-    self_acceptance: >-
-      Джекилу так важно выглядеть безупречным, что свои слабости он прячет даже от друзей. Запертое в темноте только крепнет; управлять можно лишь тем, что признал своим.
+      Доктор уверен, что может остановиться в любую минуту. Так говорит каждый, за кого уже решает кто-то другой.
+  hooks:
+    unsolved_mystery: >-
+      Почему безупречный доктор завещал всё негодяю, от одного вида которого бросает в дрожь? Ответ за обшарпанной дверью в лондонском переулке.
 
 - id: stivenson-ostrov-sokrovishch
   title: "Остров сокровищ"
@@ -1671,55 +1703,69 @@
   year: 1883
   original_language: en
   genre: adventure
-  age: [11, 16]
+  age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [survival]
-  tags: [adventurer, journey, past_era, sea]
+  main_themes: [swashbuckling]
+  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_abduction, pirates, treasure, sea, desert_island]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Забравшись в бочку за яблоком, юнга Джим Хокинс слышит разговор, из которого ясно: почти вся команда корабля — пираты. А ведь «Испаньола» уже подходит к острову, где зарыт клад капитана Флинта, и карту добыл сам Джим — из сундука постояльца, умершего в родительском трактире. Честных людей на борту горстка, помощи ждать неоткуда. Впереди осада частокола, встреча с одичавшим островитянином и ночная вылазка, на которую мальчик ни у кого не спросит разрешения.
   retellings:
-    survival: >-
-      Пиратов куда больше, но они пьют, ссорятся и не думают о завтрашнем дне. Горстка людей за частоколом держится на дисциплине и на том, что каждый верит слову другого.
     betrayal: >-
-      Сильвер был с Джимом ласковее всех, и теми же словами он вербует другого. Попасться на обаяние не стыдно; важно, что Джим сразу несёт услышанное тем, кому можно верить.
+      Судовой повар был с Джимом ласковее всех — и теми же словами вербует другого. Попасться на обаяние не стыдно.
+  hooks:
+    swashbuckling: >-
+      Карта с красным крестом, чёрная метка и милейший одноногий повар, которого побаивался сам капитан Флинт.
+    voyage: >-
+      Шхуна идёт за кладом на край океана, а команду для неё, как выясняется, набирал главный пират.
 
 - id: straud-amulet-samarkanda
   title: "Амулет Самарканда"
   author: Джонатан Страуд
   year: 2003
   original_language: en
+  series: "Трилогия Бартимеуса"
   genre: fantasy
   age: [12, 16]
+  best_age: 13
   length: long
-  main_themes: [temptation]
-  tags: [thinker, joker, magic_world]
+  main_themes: [intrigue, magic_school]
+  tags: [thinker, joker, magic_nearby, set_today, funny, gripping, ends_well, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_corporal_punishment, note_neglect, note_abduction, antihero, monsters, heist, satire, gifted]
   annotation: >-
     Джинну Бартимеусу пять тысяч лет, он беседовал с Соломоном, а теперь им командует тощий лондонский мальчишка. Натаниэль, ученик посредственного волшебника, хочет отомстить блестящему магу Саймону Лавлейсу за публичное унижение и велит украсть у него амулет. Ни заказчик, ни язвительный исполнитель не подозревают, что влезли в заговор против правительства. Они терпеть друг друга не могут, но уцелеть сумеют только вместе.
   retellings:
-    temptation: >-
-      Натаниэль талантливее своего наставника, и обида подсказывает ему, что таланту всё позволено. Джинн, повидавший немало хозяев, знает, как редко волшебники сохраняют совесть.
     guilt_conscience: >-
       Месть задумывалась как личное дело, а ударила по тем, кто был к мальчику добр. Остаётся трудное: признать свою долю вины и остановить то, что ещё можно.
+  hooks:
+    intrigue: >-
+      Мальчишка велит джинну обокрасть могущественного мага и нечаянно влезает в государственный заговор. Джинн комментирует. В сносках. Ядовито.
+    magic_school: >-
+      Первое правило ученика волшебника: демон не должен узнать твоё настоящее имя. Угадай, что узнаёт Бартимеус.
 
 - id: straud-krichashchaya-lestnitsa
   title: "Кричащая лестница"
+  other_titles: ["Локвуд и компания"]
   author: Джонатан Страуд
   year: 2013
   original_language: en
+  series: "Агентство «Локвуд и компания»"
   genre: horror
-  age: [12, 16]
+  age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [fear_courage]
-  tags: [adventurer, investigation, magic_nearby]
+  main_themes: [real_scare, whodunit]
+  tags: [adventurer, investigation, among_friends, on_their_own, uncanny_world, set_today, scary, gripping, funny, ends_well, moderate, girl_lead, no_romance, teen_favourite, note_frightening, note_death, note_child_death, note_violence, note_suicide_mention, note_alcohol, ghosts, young_detectives, team_of_friends]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     От привидения они отбились, правда, дом заказчицы при этом сгорел. Теперь агентство Локвуда — трое подростков с рапирами и ни одного взрослого — должно огромную сумму. Ночная работа в этой Англии достаётся детям: только они видят призраков, чьё прикосновение убивает. Люси Карлайл, которая слышит потустороннее лучше других, не может выбросить из головы убитую девушку из сгоревшего дома. А тут ещё богатый клиент предлагает подозрительно щедрую плату за одну ночь в своей усадьбе.
-  retellings:
-    fear_courage: >-
-      Призраки кормятся паникой, поэтому в сумке агента рядом с цепями лежат чай и печенье. Со страхом справляются ремесло, шутка и товарищ за спиной.
-    unsolved_mystery: >-
-      Пока двое рвутся в бой, третий сидит в архиве, и прав обычно он. У всякого ужаса есть биография, и живые в ней бывают опаснее мёртвых.
+  hooks:
+    real_scare: >-
+      Рапира, соль, железные цепи, пакетики чая — и ночь в усадьбе, где с потолка течёт кровь, а прошлая команда не дожила до утра.
+    whodunit: >-
+      Девушку замуровали в стене полвека назад, и она до сих пор очень сердита. А её убийца, похоже, ещё жив.
+    special_gift: >-
+      Взрослые призраков не видят, поэтому в ночную смену выходят дети. Рассказчица мёртвых ещё и слышит — лучше, чем ей хотелось бы.
 
 - id: strugatskie-obitaemyy-ostrov
   title: "Обитаемый остров"
@@ -1728,36 +1774,43 @@
   original_language: ru
   genre: dystopia
   age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [peer_pressure]
-  tags: [rebel, adventurer, hard_times, future_science]
+  main_themes: [against_the_system]
+  tags: [rebel, adventurer, hard_times, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_alcohol, aliens]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Двадцатилетний землянин Максим остаётся без корабля на планете, где целая страна дважды в день заходится от восторга перед своими правителями. Тех немногих, кто в эти минуты корчится от боли, называют выродками и преследуют. Сильный и доверчивый Максим вслед за новым другом Гаем надевает военную форму, но выполнять приказы не рассуждая не умеет. Ему нужно понять, зачем повсюду стоят башни и можно ли тут что-нибудь исправить.
   retellings:
-    peer_pressure: >-
-      Добрый и честный Гай искренне верит тому, чему верят все. Общий восторг ничего не доказывает, и Максим упрямо проверяет каждое объяснение собственной головой.
-    injustice_repression: >-
-      Возмутиться несправедливостью Максим умеет сразу. Дольше он учится другому: понимать, как она устроена и что будет с людьми на следующий день после его удара.
+    against_the_system: >-
+      Дважды в день вся страна поёт от восторга, а у немногих раскалывается голова. Взорвать башню нетрудно; знаешь ли ты, что будет наутро?
+  hooks:
+    space: >-
+      Землянин из счастливого будущего терпит крушение на планете, жители которой уверены, что живут внутри шара, и звёзд не видели никогда.
+    apocalypse: >-
+      Радиоактивные реки, леса, набитые ржавой техникой, которая всё ещё воюет сама: атомная война здесь уже была.
 
 - id: strugatskie-otel-u-pogibshego-alpinista
   title: "Отель «У Погибшего Альпиниста»"
+  other_titles: ["Дело об убийстве"]
   author: Аркадий Стругацкий, Борис Стругацкий
   year: 1970
   original_language: ru
   genre: detective
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation]
+  main_themes: [whodunit]
+  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Горный отель отрезан обвалом, в запертом номере лежит тело, а единственный полицейский приехал сюда в отпуск. Инспектор Глебски допрашивает постояльцев: фокусника, физика, который лазает по стенам, чудаковатого богача с ослепительной женой. Каждый что-то скрывает, и вдобавок по дому будто бы бродит призрак. Чем больше улик, тем хуже они помещаются в обычную полицейскую версию.
   retellings:
-    unsolved_mystery: >-
-      Глебски честно собирает факты, но они ведут туда, куда ему не хочется смотреть. Самое трудное в расследовании — поверить собственным выводам.
     guilt_conscience: >-
       Можно всё сделать по инструкции и потом годами спорить с собой. Правила написаны для обычных случаев, а в необычном решать приходится совести.
+  hooks:
+    whodunit: >-
+      Обвал, запертый номер, труп и горстка чудаков-постояльцев. Всё как в образцовом детективе, пока улики не начинают нарушать законы природы.
 
 - id: strugatskie-ponedelnik
   title: "Понедельник начинается в субботу"
@@ -1766,17 +1819,23 @@
   original_language: ru
   genre: humour
   age: [12, 17]
+  best_age: 15
   length: medium
-  main_themes: [vocation]
-  tags: [thinker, big_passion, magic_nearby]
+  main_themes: [everyday_magic, comic_trouble]
+  tags: [thinker, big_passion, magic_nearby, last_century, funny, warm, ends_well, demanding, man_lead, no_romance, sure_hit, classic, note_animal_death, note_alcohol, satire, slavic_folklore, hackers, absurd]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Программист Саша Привалов подвозит двух попутчиков и получает ночлег в избе на курьих ногах, а потом и работу в институте чародейства. В НИИЧАВО говорящий кот страдает склерозом, диван оказывается ценным прибором, а профессор Выбегалло выводит в автоклаве идеального потребителя. Сотрудников не удаётся выгнать из лабораторий даже в новогоднюю ночь: им слишком интересно.
   retellings:
     vocation: >-
-      Своё дело узнаётся по простому признаку: от него не хочется отдыхать. В НИИЧАВО именно такие люди и становятся магами.
+      Своё дело узнаётся просто: от него не хочется отдыхать. В этом институте именно такие люди и становятся магами.
+  hooks:
+    everyday_magic: >-
+      Кот-сказитель забывает концы сказок, Баба-яга требует расписку за диван, а маги в новогоднюю ночь тайком пробираются на работу.
     comic_trouble: >-
-      Когда пропадает диван, а из колодца вытаскивают говорящую щуку, Привалов начинает ставить опыты. Любопытство выручает в любой неразберихе.
+      Профессор выводит в автоклаве полностью удовлетворённого человека. Коллеги умоляют проводить опыт подальше от города, и не зря.
+    science: >-
+      Попугай вчера умер, а сегодня опять жив. Нормальный человек испугается, научный сотрудник выдвинет гипотезу.
 
 - id: strugatskie-trudno-byt-bogom
   title: "Трудно быть богом"
@@ -1785,76 +1844,91 @@
   original_language: ru
   genre: science_fiction
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [protector, thinker, hard_times, future_science]
+  main_themes: [big_questions, against_the_system]
+  tags: [protector, thinker, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_tragically, demanding, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_loved_one_death, note_child_death, note_alcohol, note_persecution, note_sexual_content, note_abduction, knights, philosophy, royal_court, spies]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Благородный дон Румата лучше всех в Арканаре владеет мечом, но не имеет права убивать: он историк с Земли и прислан только наблюдать. А в королевстве серые штурмовики уже охотятся на всех, кто умеет читать, лечить и сочинять стихи. Румата тайком вывозит книгочеев и пытается разгадать игру министра дона Рэбы. С каждым днём ему всё труднее помнить, что он здесь посторонний.
   retellings:
+    big_questions: >-
+      Что посоветовать богу: накормить всех, наказать жестоких, переделать людей? У Руматы на каждый совет есть горький ответ.
+    against_the_system: >-
+      Сначала серые штурмовики приходят за грамотными. Румате велено наблюдать, а он прячет лекарей и поэтов — по одному, сколько успеет.
     guilt_conscience: >-
       Вмешаешься силой — прольёшь кровь, останешься наблюдателем — перестанешь себя уважать. Румата ищет то, что можно сделать сегодня: спасти хотя бы одного.
-    injustice_repression: >-
-      Произвол в Арканаре начинается с охоты на грамотных, потому что думающий человек неудобен. Каждый укрытый лекарь или поэт — сохранённый кусочек будущего.
 
 - id: styuart-taynoe-obshchestvo-benedikta
   title: "Тайное общество мистера Бенедикта"
   author: Трентон Ли Стюарт
   year: 2007
   original_language: en
+  series: "Тайное общество мистера Бенедикта"
   genre: detective
   age: [11, 14]
+  best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, outsider, investigation, school_life]
+  tags: [thinker, outsider, investigation, school_life, among_friends, real_world, future_science, timeless, gripping, warm, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_bullying, ciphers, gifted, team_of_friends, spies, boarding_school]
   confirmed_by: https://knizhnik.org/trenton-li-stjuart/tajnoe-obschestvo-mistera-benedikta/1
   annotation: >-
     Чтобы спасти мир, четверым детям надо выбиться в любимые ученики злодея. Из его школы на острове прямо в головы людей идут тайные послания, а взрослому туда не пробраться. Рассудительный сирота Рейни, мальчик, помнящий всё прочитанное, циркачка с ведром и невыносимо упрямая кроха зубрят бессмыслицу, а по ночам сигналят азбукой Морзе на берег, мистеру Бенедикту. Он отбирал их хитрейшими экзаменами и уверяет, что понадобится каждый, хотя насчёт крохи у остальных большие сомнения.
   retellings:
-    unsolved_mystery: >-
-      Одну и ту же задачу дети решают совсем по-разному, и Бенедикту нужен каждый из них. Большая тайна поддаётся, когда перестаёшь выяснять, чей ум настоящий.
-    temptation: >-
-      Машина злодея предлагает самое желанное: она убирает страх. Рейни почти готов сдаться этому покою, и удерживает его мысль о тех, кто на него надеется.
     loneliness: >-
-      В приюте Рейни был чудаком, с которым не о чем говорить. А тем временем трое его будущих лучших друзей, каждый на свой лад, тоже справлялись в одиночку.
+      В приюте умный мальчик был чудаком, с которым не о чем говорить. А трое его будущих друзей в это время тоже справлялись поодиночке.
+  hooks:
+    unsolved_mystery: >-
+      Экзамен, где ответы спрятаны в самих вопросах, лабиринт и школа, в которой нет правил, но всё запрещено. Решать можно наперегонки с героями.
+    thriller: >-
+      Четверо детей-шпионов на острове злодея, и вся связь с берегом — фонарик и азбука Морзе.
 
 - id: styuart-za-tyomnymi-lesami
   title: "За Тёмными лесами"
   author: Пол Стюарт, Крис Ридделл
   year: 1998
   original_language: en
+  series: "Воздушные пираты"
   genre: fantasy
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [self_acceptance]
-  tags: [outsider, adventurer, journey, magic_world]
+  main_themes: [quest, magic_creatures]
+  tags: [outsider, journey, on_their_own, magic_world, timeless, gripping, scary, ends_well, easy, boy_lead, no_romance, niche, note_frightening, note_loved_one_death, note_animal_death, note_abduction, note_bullying, note_neglect, note_suicide_mention, monsters, pirates, epic_fantasy]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Если в Дремучих Лесах на тебя надвигается мохнатая громадина, погоди убегать: может быть, у неё просто болит зуб. А вот от милых пушистых зверьков лучше спасаться сразу. Прутик усваивает такие уроки на собственной шкуре, потому что заблудился, едва выйдя из дома приёмных родителей, лесных троллей. Одни обитатели чащи его кормят, другие норовят съесть, и почти каждого можно рассмотреть на рисунках. А высоко над кронами плывут корабли воздушных пиратов.
   retellings:
     self_acceptance: >-
-      Прутик пробует жить у одного лесного народа за другим и всюду выходит лишним. Это значит только, что поиск не окончен, и не стоит слушать голос, который шепчет, будто ты никто.
-    survival: >-
-      В Дремучих Лесах внешность обманывает на каждом шагу. Выручают внимательность и доброта: вырванный вовремя чужой больной зуб надёжнее ножа.
+      Мальчик пробует жить у одного лесного народа за другим и всюду выходит лишним. Это значит только, что поиск не окончен.
+  hooks:
+    quest: >-
+      У лесных троллей одно правило: не сходи с тропы. Приёмыш Прутик сошёл, и теперь в каждой главе его пытается съесть кто-нибудь новый.
+    magic_creatures: >-
+      Дерево-людоед, мохнатый великан с больным зубом и пушистые шарики страшнее их обоих. Все нарисованы с большой любовью.
 
 - id: sumino-khochu-sest-tvoyu-podzheludochnuyu
   title: "Хочу съесть твою поджелудочную"
+  other_titles: ["Я хочу съесть твою поджелудочную"]
   author: Ёру Сумино
   year: 2015
   original_language: ja
   genre: romance
   age: [15, 17]
+  best_age: 15
   length: medium
-  main_themes: [loneliness]
-  tags: [quiet_observer, school_life]
+  main_themes: [loved_one_ill, first_love]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, east_asia, friend_loss, shyness]
   confirmed_by: https://dzen.ru/a/ZVY5hGj3lh4vbStz
   annotation: >-
     Нелюдимый старшеклассник подбирает в больнице чужой дневник и узнаёт, что самой весёлой девочке в его классе осталось жить недолго. Сакура скрывает это даже от лучшей подруги. А он не ахает и не жалеет, поэтому она назначает его спутником во всём, что хочет успеть: объесться, уехать на поезде в другой город, наговориться. Они противоположны во всём и без конца друг друга поддразнивают. Жутковатое название окажется самыми нежными словами в книге.
   retellings:
+    loved_one_ill: >-
+      Сакуре нужен хоть один человек, который знает правду и всё равно спорит с ней о пустяках. Обычный день — лучшее, что он может ей подарить.
+    first_love: >-
+      Друзья? Пара? Ни одно готовое слово этим двоим не подходит, и для самого главного им приходится выдумать своё, довольно жуткое.
     loneliness: >-
       Он считал, что люди ему не нужны и он им тоже. Сакура показывает, что близость складывается из маленьких решений: ответить, согласиться, спросить самому.
-    illness_disability: >-
-      Сакуре нужен хоть один человек, который знает правду и всё равно спорит с ней о пустяках. Обыкновенный день — лучший подарок, какой он может ей сделать.
     grief: >-
       К потере нельзя подготовиться, даже если знал заранее. Можно выплакаться как следует, а потом пойти к тем, кто тоже её любил.
 
@@ -1865,15 +1939,19 @@
   original_language: ru
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [orphan_adoption]
-  tags: [adventurer, joker, on_their_own, journey]
+  main_themes: [poverty]
+  tags: [adventurer, joker, on_their_own, journey, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_hunger, note_neglect, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_death, note_loved_one_death, runaway, road_trip, russian_history]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Первый озорник Голодаевки Санька Рыжик узнаёт, что он найдёныш, — и вскоре уходит из дома куда глаза глядят. Его попутчиком становится бродячий фокусник по прозвищу Полфунта, с которым они будут терять и находить друг друга. Мальчику предстоят ночлежки, компания нищих, Одесса, школа воров и долгий путь до Петербурга. Он голодает, мёрзнет, легко заводит друзей и всё надеется, что счастье ждёт в следующем городе.
   retellings:
-    orphan_adoption: >-
-      Санька узнаёт, что он приёмыш. Но у этой правды есть и другая сторона: бедная Аксинья сама захотела оставить найденного младенца себе и растила его как сына.
     poverty: >-
       Голодному мальчишке на каждом углу предлагают клянчить или красть. Рыжик видит, что делает с людьми такая жизнь, и снова выбирает дорогу.
+    orphan_adoption: >-
+      Санька узнаёт, что он найдёныш. Но у этой правды есть другая сторона: бедная женщина сама захотела оставить младенца и растила его как сына.
+  hooks:
+    voyage: >-
+      Пешком и зайцем, с фокусником и без гроша — через Одессу до самого Петербурга.
