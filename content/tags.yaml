@@ -211,7 +211,7 @@ form:
     short_stories: { title: Рассказы, label: рассказы, names: [сборник рассказов], definition: "Можно читать по одной истории." }
     diary_form: { title: Дневник или переписка, names: [письма], definition: "Написана как дневник, письма или чат." }
     verse: { title: Стихи, label: в стихах, names: [поэзия, верлибр], definition: "Написана стихами." }
-    play: { title: Пьеса, label: пьеса, names: [], definition: "Написана для сцены." }
+    play: { title: Пьеса, label: пьеса, definition: "Написана для сцены." }
     classic: { title: Классика, definition: "Признанная классика, которой больше полувека. Просто старая книга не считается." }
     school_curriculum: { title: Школьная программа, definition: "Её проходят на уроках литературы в России." }
 
@@ -393,3 +393,14 @@ topic:
     satire: { title: Сатира и чёрный юмор, names: [ирония] }
     absurd: { title: Абсурд, names: [абсурдный юмор] }
     literary_puzzle: { title: Многослойная проза, names: [интеллектуальный роман, красивый язык] }
+
+derived:
+  title: Вычисляются сами
+  is_derived: true
+  tags:
+    length_short: { title: Короткая, definition: "Следует из объёма книги." }
+    length_medium: { title: Средняя, definition: "Следует из объёма книги." }
+    length_long: { title: Длинная, definition: "Следует из объёма книги." }
+    written_in_russian: { title: Написана по-русски, definition: "Следует из языка оригинала." }
+    published_since_2000: { title: Книга этого века, base_weight: 0.5, definition: "Следует из года." }
+    published_since_2010: { title: Вышла после 2009 года, definition: "Следует из года." }

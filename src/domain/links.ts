@@ -1,26 +1,25 @@
+import { parseAuthors } from './authors';
 import type { Book } from './catalog';
 
 const SEARCH_URL_PREFIXES = {
   shop: 'https://www.chitai-gorod.ru/search?phrase=',
+  ebookShop: 'https://www.litres.ru/search/?q=',
   russianLibrary: 'https://rusneb.ru/search/?q=',
   foreignLibrary: 'https://search.worldcat.org/search?q=',
   freeText: 'https://ru.wikisource.org/w/index.php?search=',
 };
 
 const HTTP_URL = /^https?:\/\/[^\s/\\]\S*$/i;
-const COVER_PATH = /^\/covers\/[\w-]+(\.[\w-]+)*$/;
+const COVERS_PATH = '/covers/';
+// No separator or leading dot, so a name cannot leave the directory. No SVG, which can contain scripts.
+const COVER_FILE_NAME = /^[\w-]+\.(jpe?g|png|webp)$/i;
 
 export function buildSearchUrl(
   site: keyof typeof SEARCH_URL_PREFIXES,
   book: Pick<Book, 'title' | 'author'>,
 ): string {
   // Catalogs spell given names and initials differently, so the query has only the first author's surname.
-  const surname = book.author
-    .split(',')[0]
-    ?.trim()
-    .split(/\s+/)
-    .filter((word) => !word.endsWith('.'))
-    .at(-1);
+  const surname = parseAuthors(book.author)[0]?.surname;
   return SEARCH_URL_PREFIXES[site] + encodeURIComponent(`${book.title} ${surname ?? book.author}`);
 }
 
@@ -28,9 +27,22 @@ export function isHttpUrl(url: string | null | undefined): url is string {
   return HTTP_URL.test(url ?? '');
 }
 
-/** Returns undefined unless `coverUrl` names a file in the covers directory of `serverUrl`. */
-export function resolveCoverUrl(coverUrl: string | null | undefined, serverUrl: string): string | undefined {
-  if (!coverUrl) return undefined;
-  const path = coverUrl.startsWith(serverUrl) ? coverUrl.slice(serverUrl.length) : coverUrl;
-  return COVER_PATH.test(path) ? serverUrl + path : undefined;
+export function isCoverFileName(fileName: string): boolean {
+  return COVER_FILE_NAME.test(fileName);
+}
+
+export function getCoverPath(fileName: string): string {
+  return COVERS_PATH + fileName;
+}
+
+/** Returns undefined unless `coverUrl` names a file in the covers directory, by its path or under `serverUrl`. */
+export function getCoverFileName(coverUrl: string | null, serverUrl = ''): string | undefined {
+  const path = coverUrl?.startsWith(serverUrl) ? coverUrl.slice(serverUrl.length) : coverUrl;
+  const fileName = path?.startsWith(COVERS_PATH) ? path.slice(COVERS_PATH.length) : '';
+  return isCoverFileName(fileName) ? fileName : undefined;
+}
+
+export function resolveCoverUrl(coverUrl: string | null, serverUrl: string): string | undefined {
+  const fileName = getCoverFileName(coverUrl, serverUrl);
+  return fileName && serverUrl + getCoverPath(fileName);
 }

@@ -1,6 +1,7 @@
-import { STEP_IDS, type Option, type Route, type StepId, type TagWeights } from './catalog';
+import { STEP_IDS, type Option, type StepId } from './catalog';
 
-export function getVisibleOptions(options: Option[], stepId: StepId, earlierChoices: Option[]): Option[] {
+/** Returns the options that the earlier choices suggest, by the specification's rule. */
+export function getSuggestedOptions(options: Option[], stepId: StepId, earlierChoices: Option[]): Option[] {
   return options.filter(
     (option) =>
       option.step === stepId &&
@@ -10,12 +11,12 @@ export function getVisibleOptions(options: Option[], stepId: StepId, earlierChoi
   );
 }
 
-/** Lists every sequence of four choices that a reader can make. */
+/** Lists every sequence of four suggested options. */
 export function listPaths(options: Option[]): Option[][] {
   let paths: Option[][] = [[]];
   for (const stepId of STEP_IDS) {
     paths = paths.flatMap((path) =>
-      getVisibleOptions(options, stepId, path).map((option) => [...path, option]),
+      getSuggestedOptions(options, stepId, path).map((option) => [...path, option]),
     );
   }
   return paths;
@@ -31,18 +32,6 @@ export function getRouteKey(optionIds: string[]): string {
   return [...optionIds].sort().join(',');
 }
 
-export function getChoicesKey(choices: Option[]): string {
+export function getChoicesKey(choices: Pick<Option, 'id'>[]): string {
   return getRouteKey(choices.map((choice) => choice.id));
-}
-
-export function getWeights(choices: Option[], matchingRoute: Route | undefined): TagWeights {
-  return (
-    matchingRoute?.weights ??
-    Object.fromEntries(choices.flatMap((choice) => choice.tags).map((tag) => [tag, 1]))
-  );
-}
-
-/** Returns the choices that share a tag with the book. A shared genre alone is not a match. */
-export function getMatchedChoices(choices: Option[], book: { tags: string[] }): Option[] {
-  return choices.filter((choice) => choice.tags.some((tag) => book.tags.includes(tag)));
 }

@@ -1,12 +1,16 @@
-import { roundScore, scoreBooks, type BookIndex, type BookProfile } from './bookIndex';
-import { MAX_READER_AGE, type TagWeights } from './catalog';
+import { createBookFilter, passesFilter } from './bookFilter';
+import { MAX_READER_AGE, type Option, type ReaderAge, type TagWeights } from './catalog';
+import { findBooksByTags, type CatalogIndex } from './catalogIndex';
 import { hashString } from './hash';
+import { findNamedBooks } from './likeness';
+import { createScorer, type Candidate } from './scoring';
+import type { Tastes } from './tastes';
+import { roundScore } from './weights';
 
 const REPEAT_PENALTY = 1.5;
 const PENALIZED_RESULT_COUNT = 5;
-
-/** An age from 11 to 17, or an adult who sees every book. */
-export type ReaderAge = number | 'adult';
+/** Older ratings still exclude their own books, but no longer move similar ones. */
+const WEIGHED_RATING_COUNT = 20;
 
 export interface PastResult {
   routeKey: string;
@@ -15,79 +19,84 @@ export interface PastResult {
 
 export interface RecommendationRequest {
   resultId: string;
-  routeKey: string;
+  /** In the order of the steps. */
+  choices: Option[];
+  /** The weights of the path, without wishes. */
   weights: TagWeights;
   age: ReaderAge;
+  tastes: Tastes;
+  /** Newest first. */
+  likedBookIds: string[];
+  /** Newest first. */
+  dislikedBookIds: string[];
   readBookIds: ReadonlySet<string>;
+  /** The books of the earlier sets of this sitting, which never return. */
+  shownBookIds: string[];
   /** Newest first. */
   history: PastResult[];
 }
 
-export interface Candidate {
-  book: BookProfile;
-  score: number;
-}
-
-function countRecentAppearances(history: PastResult[]): Map<string, number> {
-  const counts = new Map<string, number>();
-  for (const bookId of history.slice(0, PENALIZED_RESULT_COUNT).flatMap((result) => result.bookIds)) {
-    counts.set(bookId, (counts.get(bookId) ?? 0) + 1);
-  }
-  return counts;
-}
-
-/** Yields by descending score. A group of ties is hashed and sorted only when the caller reaches it. */
-function* iterateByScore(candidates: Candidate[], resultId: string): Generator<Candidate> {
-  const groups = new Map<number, Candidate[]>();
-  candidates.forEach((candidate) => {
-    const group = groups.get(candidate.score);
-    if (group) group.push(candidate);
-    else groups.set(candidate.score, [candidate]);
+/** Lists every book that the reader may be shown, with its score before the repeat penalty. */
+function listCandidates(index: CatalogIndex, request: RecommendationRequest): Candidate[] {
+  const { choices, weights, age, likedBookIds, dislikedBookIds } = request;
+  const { wishIds, favourites } = request.tastes;
+  const wishes = index.wishes.filter((wish) => wishIds.includes(wish.id));
+  const filter = createBookFilter(index, choices, age, wishes);
+  const namedBookIds = favourites.flatMap((favourite) => findNamedBooks(index, favourite)).map(({ id }) => id);
+  const excludedIds = new Set([...request.shownBookIds, ...likedBookIds, ...dislikedBookIds, ...namedBookIds]);
+  const scoreBook = createScorer(index, {
+    weights,
+    age,
+    wishes,
+    favourites,
+    likedBookIds: likedBookIds.slice(0, WEIGHED_RATING_COUNT),
+    dislikedBookIds: dislikedBookIds.slice(0, WEIGHED_RATING_COUNT),
   });
-  for (const [, ties] of [...groups].sort(([leftScore], [rightScore]) => rightScore - leftScore)) {
-    yield* ties
-      .map((candidate) => ({ candidate, hash: hashString(resultId + candidate.book.id) }))
-      .sort(
-        (left, right) =>
-          left.hash - right.hash || (left.candidate.book.id < right.candidate.book.id ? -1 : 1),
-      )
-      .map(({ candidate }) => candidate);
+  return findBooksByTags(index, filter.requiredTagLists[0] ?? Object.keys(weights))
+    .filter((book) => !excludedIds.has(book.id) && passesFilter(index, filter, book))
+    .flatMap((book) => scoreBook(book) ?? []);
+}
+
+/** Sorts by descending score. Ties are ordered by a hash, so that the order of rows never matters. */
+function sortByScore(candidates: Candidate[], resultId: string): Candidate[] {
+  const hashes = new Map<Candidate, number>();
+  function getHash(candidate: Candidate): number {
+    const hash = hashes.get(candidate) ?? hashString(resultId + candidate.book.id);
+    hashes.set(candidate, hash);
+    return hash;
   }
+  return candidates.sort(
+    (left, right) =>
+      right.score - left.score || getHash(left) - getHash(right) || (left.book.id < right.book.id ? -1 : 1),
+  );
 }
 
 /** Yields the books that qualify after the repeat penalty, then the others by unpenalised score. */
 function* iteratePool(pool: Candidate[], request: RecommendationRequest): Generator<Candidate> {
-  const appearanceCounts = countRecentAppearances(request.history);
+  const recentBookIds = request.history.slice(0, PENALIZED_RESULT_COUNT).flatMap((result) => result.bookIds);
   const qualified: Candidate[] = [];
   const fallback: Candidate[] = [];
   pool.forEach((candidate) => {
-    const appearanceCount = appearanceCounts.get(candidate.book.id);
-    if (appearanceCount === undefined) {
-      qualified.push(candidate);
-      return;
-    }
+    const appearanceCount = recentBookIds.filter((id) => id === candidate.book.id).length;
     const score = roundScore(candidate.score - REPEAT_PENALTY * appearanceCount);
-    if (score > 0) qualified.push({ book: candidate.book, score });
+    if (score > 0) qualified.push({ ...candidate, score });
     else fallback.push(candidate);
   });
-  yield* iterateByScore(qualified, request.resultId);
-  yield* iterateByScore(fallback, request.resultId);
+  yield* sortByScore(qualified, request.resultId);
+  yield* sortByScore(fallback, request.resultId);
 }
 
 /**
- * Lazily yields every book with a positive score, best first: unread books in the reader's age band, then
- * unread books for younger readers, then read books. A book whose `age_min` exceeds the age is never yielded.
+ * Lazily yields every candidate, best first: unread books in the reader's age band, then unread books for
+ * younger readers, then read books.
  */
-export function* rankBooks(bookIndex: BookIndex, request: RecommendationRequest): Generator<Candidate> {
+export function* rankBooks(index: CatalogIndex, request: RecommendationRequest): Generator<Candidate> {
   const { age, readBookIds } = request;
-  const scores = scoreBooks(bookIndex, request.weights);
   const inAgeBand: Candidate[] = [];
   const forYoungerReaders: Candidate[] = [];
   const alreadyRead: Candidate[] = [];
-  bookIndex.books.forEach((book, index) => {
-    const score = scores[index];
-    if (!score || (age !== 'adult' && book.age_min > age)) return;
-    const candidate = { book, score: roundScore(score) };
+  listCandidates(index, request).forEach((candidate) => {
+    const { book } = candidate;
     if (readBookIds.has(book.id)) alreadyRead.push(candidate);
     else if (age !== 'adult' && (book.age_max ?? MAX_READER_AGE) < age) forYoungerReaders.push(candidate);
     else inAgeBand.push(candidate);

@@ -1,56 +1,72 @@
-import type { BookIndex } from './bookIndex';
-import { rankBooks, type Candidate, type RecommendationRequest } from './ranking';
-import { getAuthorKeys } from './text';
+import { getAuthorKeys } from './authors';
+import type { CatalogIndex } from './catalogIndex';
+import { getChoicesKey } from './quiz';
+import { rankBooks, type RecommendationRequest } from './ranking';
+import type { Candidate } from './scoring';
+import { NO_TASTES } from './tastes';
 
 export const PICK_COUNT = 3;
+
+/** The part of a request that describes a reader of whom nothing is known yet. */
+export const NEW_READER = {
+  tastes: NO_TASTES,
+  likedBookIds: [],
+  dislikedBookIds: [],
+  readBookIds: new Set<string>(),
+  shownBookIds: [],
+  history: [],
+} satisfies Partial<RecommendationRequest>;
 
 interface PickedBook {
   id: string;
   author: string;
 }
 
-function sharesAuthor(book: PickedBook, otherBooks: PickedBook[]): boolean {
-  const authorKeys = getAuthorKeys(book.author);
-  return otherBooks.some((other) => getAuthorKeys(other.author).some((key) => authorKeys.includes(key)));
+function hasAnyAuthor({ book }: Candidate, authorKeys: string[]): boolean {
+  return book.authorKeys.some((key) => authorKeys.includes(key));
 }
 
 function repeatsLatestResult(books: PickedBook[], request: RecommendationRequest): boolean {
-  const latest = request.history.find((result) => result.routeKey === request.routeKey);
+  const routeKey = getChoicesKey(request.choices);
+  const latest = request.history.find((result) => result.routeKey === routeKey);
   return latest !== undefined && books.every((book) => latest.bookIds.includes(book.id));
 }
 
 /** Finds the best unread book, other than `books`, that can replace `books[replacedIndex]`. */
 export function findReplacement(
-  bookIndex: BookIndex,
+  index: CatalogIndex,
   request: RecommendationRequest,
   books: PickedBook[],
   replacedIndex: number,
 ): Candidate | undefined {
-  const keptBooks = books.filter((_, index) => index !== replacedIndex);
-  for (const candidate of rankBooks(bookIndex, request)) {
-    const { book } = candidate;
-    const isExcluded = request.readBookIds.has(book.id) || books.some(({ id }) => id === book.id);
-    if (!isExcluded && !sharesAuthor(book, keptBooks)) return candidate;
+  const keptAuthorKeys = books.flatMap((book, bookIndex) =>
+    bookIndex === replacedIndex ? [] : getAuthorKeys(book.author),
+  );
+  for (const candidate of rankBooks(index, request)) {
+    const { id } = candidate.book;
+    const isExcluded = request.readBookIds.has(id) || books.some((book) => book.id === id);
+    if (!isExcluded && !hasAnyAuthor(candidate, keptAuthorKeys)) return candidate;
   }
   return undefined;
 }
 
 /** Selects up to three books by distinct authors. The rules are in docs/recommendation.md. */
-export function recommendBooks(bookIndex: BookIndex, request: RecommendationRequest): Candidate[] {
+export function recommendBooks(index: CatalogIndex, request: RecommendationRequest): Candidate[] {
   const picks: Candidate[] = [];
-  const books: PickedBook[] = [];
-  for (const candidate of rankBooks(bookIndex, request)) {
-    if (sharesAuthor(candidate.book, books)) continue;
+  const authorKeys: string[] = [];
+  for (const candidate of rankBooks(index, request)) {
+    if (hasAnyAuthor(candidate, authorKeys)) continue;
     picks.push(candidate);
-    books.push(candidate.book);
+    authorKeys.push(...candidate.book.authorKeys);
     if (picks.length === PICK_COUNT) break;
   }
+  const books = picks.map((pick) => pick.book);
   if (!repeatsLatestResult(books, request)) return picks;
 
   // A retake must bring a new book. An earlier pick is replaced only if the author rule blocks the last.
   for (let replacedIndex = picks.length - 1; replacedIndex >= 0; replacedIndex--) {
-    const replacement = findReplacement(bookIndex, request, books, replacedIndex);
-    if (replacement) return [...picks.filter((_, index) => index !== replacedIndex), replacement];
+    const replacement = findReplacement(index, request, books, replacedIndex);
+    if (replacement) return [...picks.filter((_, pickIndex) => pickIndex !== replacedIndex), replacement];
   }
   return picks;
 }

@@ -1,5 +1,5 @@
-import { roundScore } from './bookIndex';
 import { isVerbatim, type Quote, type TagWeights } from './catalog';
+import { roundScore } from './weights';
 
 /** Selects the quote of `bookId` with the most weighted tags, or its default quote if none has any. */
 export function selectQuote(quotes: Quote[], bookId: string, weights: TagWeights): Quote | undefined {
@@ -19,6 +19,7 @@ export function selectQuote(quotes: Quote[], bookId: string, weights: TagWeights
       (left, right) =>
         right.overlapCount - left.overlapCount ||
         right.totalWeight - left.totalWeight ||
+        Number(left.quote.is_starter) - Number(right.quote.is_starter) ||
         Number(isVerbatim(right.quote)) - Number(isVerbatim(left.quote)) ||
         Number(right.quote.is_default) - Number(left.quote.is_default) ||
         (left.quote.id < right.quote.id ? -1 : 1),

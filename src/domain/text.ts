@@ -3,14 +3,13 @@ const SHORT_ANNOTATION_LENGTH = 200;
 // A sentence ends at terminal punctuation that is followed by the start of another sentence.
 const SENTENCE_END = /[.!?…]+[»")]?(?=\s+[«"(—]?\s*[А-ЯЁA-Z0-9])/g;
 const TRAILING_ABBREVIATION = /(^|[\s.«(])([А-ЯЁA-Z]|Дж|г|гг|им|ул|св)\.$/;
+const APOSTROPHE = /['`´‘’ʼ]/g;
+// Latin with its accented letters, and Cyrillic. Babel would expand \p{L} into kilobytes for the phone.
+const WORD = /[\da-zß-öø-ɏа-ӿ]+/g;
 
 /** Case-folds, maps ё to е and collapses whitespace. NFC composition keeps й distinct from и. */
 export function normalizeText(text: string): string {
   return text.normalize('NFC').toLowerCase().replace(/ё/g, 'е').replace(/\s+/g, ' ').trim();
-}
-
-export function getAuthorKeys(author: string): string[] {
-  return author.split(',').map(normalizeText).filter(Boolean);
 }
 
 function hasUnclosedQuotation(text: string): boolean {
@@ -27,17 +26,21 @@ export function getShortAnnotation(annotation: string): string {
   return fittingPrefixes.at(-1) ?? prefixes[0] ?? text;
 }
 
+/** Puts `text` in Russian quotation marks, and turns those inside it into nested ones. */
+export function quoteText(text: string): string {
+  return `«${text.replace(/«/g, '„').replace(/»/g, '“')}»`;
+}
+
 export function formatBookName({ author, title }: { author: string; title: string }): string {
-  return `${author}, «${title}»`;
+  return `${author}, ${quoteText(title)}`;
 }
 
-export function getSearchText(book: { title: string; author: string }): string {
-  return normalizeText(`${book.title} ${book.author}`);
-}
-
-/** A text matches a query if it contains every term. Punctuation separates terms. */
+/** Splits at every character that is not a letter or a digit. An apostrophe stays inside its word and is dropped. */
 export function getSearchTerms(query: string): string[] {
-  return normalizeText(query)
-    .split(/[ ,.«»"—–-]+/)
-    .filter(Boolean);
+  return normalizeText(query).replace(APOSTROPHE, '').match(WORD) ?? [];
+}
+
+/** A book matches a query if this text contains every search term of the query. */
+export function getSearchText(book: { title: string; author: string }): string {
+  return getSearchTerms(`${book.title} ${book.author}`).join(' ');
 }

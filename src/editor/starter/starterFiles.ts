@@ -2,7 +2,6 @@ import { readdirSync, readFileSync } from 'node:fs';
 import path from 'node:path';
 import { v5 as createNameBasedUuid } from 'uuid';
 import { parse } from 'yaml';
-import type { Schema } from 'yup';
 import { booksFileSchema, type BookEntry } from './starterSchema';
 
 // Changing the namespace changes every derived id and orphans the saved books on every phone.
@@ -11,11 +10,15 @@ const UUID_NAMESPACE = 'b1d0a6f2-53c8-4f0e-9a57-2c6e8d4b7a31';
 export const STARTER_CONTENT_DIRECTORY = path.resolve(__dirname, '../../../content');
 
 /** Derives the permanent row id from an entry's slug. */
-export function deriveRowId(kind: 'book' | 'quote' | 'option', slug: string): string {
+export function deriveRowId(kind: 'book' | 'quote' | 'option' | 'known_title', slug: string): string {
   return createNameBasedUuid(`${kind}/${slug}`, UUID_NAMESPACE);
 }
 
-export function readYamlFile<Value>(filePath: string, schema: Schema<Value>): Value {
+interface FileSchema<Value> {
+  validateSync: (value: unknown) => Value;
+}
+
+export function readYamlFile<Value>(filePath: string, schema: FileSchema<Value>): Value {
   try {
     return schema.validateSync(parse(readFileSync(filePath, 'utf8')));
   } catch (error) {
@@ -23,10 +26,14 @@ export function readYamlFile<Value>(filePath: string, schema: Schema<Value>): Va
   }
 }
 
-export function readBookEntries(contentDirectory = STARTER_CONTENT_DIRECTORY): BookEntry[] {
-  const booksDirectory = path.join(contentDirectory, 'books');
-  return readdirSync(booksDirectory)
+/** Reads the entries of every YAML file in `directory`. */
+export function readYamlDirectory<Entry>(directory: string, schema: FileSchema<Entry[]>): Entry[] {
+  return readdirSync(directory)
     .filter((fileName) => fileName.endsWith('.yaml'))
     .sort()
-    .flatMap((fileName) => readYamlFile(path.join(booksDirectory, fileName), booksFileSchema));
+    .flatMap((fileName) => readYamlFile(path.join(directory, fileName), schema));
+}
+
+export function readBookEntries(contentDirectory = STARTER_CONTENT_DIRECTORY): BookEntry[] {
+  return readYamlDirectory(path.join(contentDirectory, 'books'), booksFileSchema);
 }

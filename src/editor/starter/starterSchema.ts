@@ -1,77 +1,89 @@
 import { array, boolean, lazy, number, object, string, tuple, type InferType, type Schema } from 'yup';
-import { MAX_READER_AGE, MIN_READER_AGE, STEP_IDS } from '../../domain/catalog';
-
-export const FACETS = ['genre', ...STEP_IDS, 'topic'] as const;
-export type Facet = (typeof FACETS)[number];
+import { MAX_READER_AGE, MIN_READER_AGE, rowSchemas } from '../../domain/catalog';
 
 function createRecordSchema<Value>(valueSchema: Schema<Value>) {
   return lazy((record: object | undefined) => {
     const shape = Object.fromEntries(Object.keys(record ?? {}).map((key) => [key, valueSchema]));
-    return object(shape).required() as Schema as Schema<Record<string, Value>>;
+    return object(shape).default({}) as unknown as Schema<Record<string, Value>>;
   });
 }
 
 const slug = string()
   .matches(/^[a-z0-9_-]+$/)
   .required();
-const slugs = array(slug).required();
+const slugs = array(slug).default([]);
 const age = number().integer().min(MIN_READER_AGE).max(MAX_READER_AGE).required();
 
-const facetSchema = createRecordSchema(
-  object({ title: string().required(), definition: string().required() }).exact(),
+// An entry is a served row with slugs for ids and without what is derived, so a new field needs no change here.
+
+const tagEntrySchema = rowSchemas.tags
+  .omit(['id', 'facet', 'names'])
+  .shape({
+    definition: string().default(''),
+    /** Present on a tag that readers can search for, by these names and by its title. */
+    names: array(string().required()),
+  })
+  .exact();
+
+export const tagsFileSchema = createRecordSchema(
+  object({
+    title: string().required(),
+    count: tuple([number().required(), number().required()]),
+    is_derived: boolean().default(false),
+    tags: createRecordSchema(tagEntrySchema),
+  }).exact(),
 );
 
-export const tagsFileSchema = object({
-  genre: facetSchema,
-  hero: facetSchema,
-  situation: facetSchema,
-  problem: facetSchema,
-  ending: facetSchema,
-  topic: facetSchema,
-}).exact();
-
-const bookEntrySchema = object({
-  id: slug,
-  title: string().required(),
-  author: string().required(),
-  year: number().integer(),
-  original_language: string().length(2).required(),
-  genre: slug,
-  age: tuple([age, age]).required(),
-  length: string().oneOf(['short', 'medium', 'long']).required(),
-  heroes: slugs,
-  situations: slugs,
-  endings: slugs,
-  topics: array(slug).default([]),
-  content_notes: array(string().required()).required(),
-  public_domain: boolean().default(false),
-  confirmed_by: string(),
-  annotation: string().required(),
-  /** Maps each problem tag to its retelling. The first entry is the book's default quote. */
-  problems: createRecordSchema(string().required()),
-}).exact();
+const bookEntrySchema = rowSchemas.books
+  .omit([
+    'genre_title',
+    'age_min',
+    'age_max',
+    'similar_book_ids',
+    'cover_url',
+    'shop_url',
+    'read_url',
+    'published',
+    'reviewed',
+  ])
+  .shape({
+    id: slug,
+    age: tuple([age, age]).required(),
+    main_themes: slugs.min(1),
+    similar: slugs,
+    public_domain: boolean().default(false),
+    confirmed_by: string().nullable().default(null),
+    /** The keys of `retellings` and `hooks` are the book's themes. */
+    retellings: createRecordSchema(string().required()),
+    hooks: createRecordSchema(string().required()),
+  })
+  .exact();
 
 export const booksFileSchema = array(bookEntrySchema).required();
 
-const optionEntrySchema = object({
-  id: slug,
-  title: string().required(),
-  body: string().required(),
-  /** The first tag also names the card's emblem. */
-  tags: slugs.min(1),
-  sensitive: boolean().default(false),
-  /** The options of the next step that are shown after this one. */
-  next: array(slug).default([]),
-}).exact();
+export const knownTitlesFileSchema = array(
+  rowSchemas.known_titles.omit(['similar_book_ids']).shape({ id: slug, similar: slugs }).exact(),
+).required();
+
+export const wishesFileSchema = array(rowSchemas.wishes.exact()).required();
+
+const optionEntrySchema = rowSchemas.options
+  .omit(['step', 'parent_option_ids', 'published', 'emblem'])
+  .shape({
+    id: slug,
+    /** The options of the next step that are suggested after this one. */
+    next: slugs,
+  })
+  .exact();
 
 export const quizFileSchema = array(
-  object({
-    step: string().oneOf(STEP_IDS).required(),
-    prompt: string().required(),
-    route_weight: number().positive().required(),
-    options: array(optionEntrySchema).required(),
-  }).exact(),
+  rowSchemas.steps
+    .omit(['id', 'order'])
+    .concat(rowSchemas.options.pick(['step']))
+    .shape({ options: array(optionEntrySchema).required() })
+    .exact(),
 ).required();
 
 export type BookEntry = InferType<typeof bookEntrySchema>;
 export type QuizFile = InferType<typeof quizFileSchema>;
+export type TagsFile = InferType<typeof tagsFileSchema>;

@@ -1,0 +1,54 @@
+import { MAX_READER_AGE, type Option, type ReaderAge, type Wish } from './catalog';
+import type { BookProfile, CatalogIndex } from './catalogIndex';
+import { SELF_HARM_MENTION_TAG, SELF_HARM_TAGS, TRAGIC_TAG } from './tags';
+
+const MIN_AGE_FOR_SELF_HARM_MENTION = 14;
+
+/** What the reader was promised. No score can outweigh it. */
+export interface BookFilter {
+  maxAgeMin: number;
+  /** A book needs a tag from each list. The lists are in the order of the steps. */
+  requiredTagLists: string[][];
+  excludedTags: Set<string>;
+  /** Unknown is not absent: a book must be labelled in the facet of every excluded tag. */
+  requiredFacets: string[];
+}
+
+export function isSensitivePath(choices: Pick<Option, 'sensitive'>[]): boolean {
+  return choices.some((choice) => choice.sensitive);
+}
+
+function listUnsafeTags(choices: Option[], age: number): string[] {
+  if (!isSensitivePath(choices)) return choices.some((choice) => choice.allows_tragic) ? [] : [TRAGIC_TAG];
+  const unsafeTags = [TRAGIC_TAG, ...SELF_HARM_TAGS];
+  return age < MIN_AGE_FOR_SELF_HARM_MENTION ? [...unsafeTags, SELF_HARM_MENTION_TAG] : unsafeTags;
+}
+
+export function createBookFilter(
+  index: CatalogIndex,
+  choices: Option[],
+  age: ReaderAge,
+  wishes: Wish[] = [],
+): BookFilter {
+  const maxAgeMin = age === 'adult' ? MAX_READER_AGE : age;
+  const excludedTags = [...listUnsafeTags(choices, maxAgeMin), ...wishes.flatMap((wish) => wish.excluded_tags)];
+  return {
+    maxAgeMin,
+    requiredTagLists: choices
+      .filter((choice) => index.steps.some((step) => step.id === choice.step && step.is_filter))
+      .map((choice) => choice.tags)
+      .filter((tags) => tags.length > 0),
+    excludedTags: new Set(excludedTags),
+    requiredFacets: [...new Set(excludedTags.flatMap((tag) => index.tagsById.get(tag)?.facet ?? []))],
+  };
+}
+
+export function passesFilter(index: CatalogIndex, filter: BookFilter, book: BookProfile): boolean {
+  const { tags } = book;
+  return (
+    book.age_min <= filter.maxAgeMin &&
+    filter.requiredTagLists.every((list) => list.some((tag) => tag === book.genre || tags.includes(tag))) &&
+    !tags.some((tag) => filter.excludedTags.has(tag)) &&
+    filter.requiredFacets.every((facet) => tags.some((tag) => index.tagsById.get(tag)?.facet === facet))
+  );
+}

@@ -1,0 +1,81 @@
+import { parseAuthors } from './authors';
+import type { BookProfile, CatalogIndex } from './catalogIndex';
+import { isSameFavourite, type Favourite } from './tastes';
+import { getSearchTerms, normalizeText } from './text';
+
+const MAX_SUGGESTION_COUNT = 8;
+const MIN_QUERY_LENGTH = 2;
+const MIN_STEM_LENGTH = 4;
+const MAX_ENDING_LENGTH = 2;
+
+export interface Suggestion {
+  favourite: Favourite;
+  /** The author of a book or a series, the `kind` of a known title, and null otherwise. */
+  detail: string | null;
+}
+
+/** One name of a favourite. */
+export interface SearchEntry extends Suggestion {
+  /** The name's search terms, each after a space, so that a word's start is found by a substring search. */
+  text: string;
+}
+
+function createEntries(kind: Favourite['kind'], id: string, names: string[], detail: string | null = null) {
+  return names.map(
+    (name): SearchEntry => ({ favourite: { kind, id, name }, detail, text: ` ${getSearchTerms(name).join(' ')}` }),
+  );
+}
+
+function createBookEntries({ id, title, other_titles, author, series }: BookProfile): SearchEntry[] {
+  const titles = [title, ...other_titles].filter((name) => name !== series);
+  return [
+    ...(series ? createEntries('series', normalizeText(series), [series], author) : []),
+    ...createEntries('book', id, titles, author),
+    ...parseAuthors(author).flatMap(({ fullName }) => createEntries('author', normalizeText(fullName), [fullName])),
+  ];
+}
+
+/** Lazily yields every name that a reader can type, so that a phone can collect them between taps. */
+export function* iterateSearchEntries(index: CatalogIndex): Generator<SearchEntry> {
+  for (const { id, title, names } of index.tagsById.values()) {
+    if (!index.booksByTag.has(id)) continue;
+    // A topic's other names are search words, so it is always displayed under its title.
+    for (const entry of createEntries('topic', id, names)) {
+      yield { ...entry, favourite: { ...entry.favourite, name: title } };
+    }
+  }
+  for (const { id, title, other_titles, kind } of index.knownTitlesById.values()) {
+    yield* createEntries('known_title', id, [title, ...other_titles], kind);
+  }
+  for (const book of index.booksById.values()) yield* createBookEntries(book);
+}
+
+/** Cuts what may be a case ending, so that «драконов» finds «Драконы». */
+function getStem(term: string): string {
+  return term.slice(0, Math.max(MIN_STEM_LENGTH, term.length - MAX_ENDING_LENGTH));
+}
+
+/** Returns the entries in which each term starts a word: first those that start with the query, then the shorter. */
+function findEntries(entries: SearchEntry[], terms: string[]): SearchEntry[] {
+  const wordStarts = terms.map((term) => ` ${term}`);
+  const phrase = wordStarts.join('');
+  const matches = wordStarts
+    .reduce((remaining, wordStart) => remaining.filter(({ text }) => text.includes(wordStart)), entries)
+    .sort((left, right) => left.text.length - right.text.length);
+  return [...matches.filter(({ text }) => text.startsWith(phrase)), ...matches];
+}
+
+export function suggestFavourites(entries: SearchEntry[], query: string): Suggestion[] {
+  const terms = getSearchTerms(query);
+  if (terms.join('').length < MIN_QUERY_LENGTH) return [];
+  const exactMatches = findEntries(entries, terms);
+  const matches = exactMatches.length > 0 ? exactMatches : findEntries(entries, terms.map(getStem));
+
+  const suggestions: Suggestion[] = [];
+  for (const { favourite, detail } of matches) {
+    if (suggestions.some((suggestion) => isSameFavourite(suggestion.favourite, favourite))) continue;
+    suggestions.push({ favourite, detail });
+    if (suggestions.length === MAX_SUGGESTION_COUNT) break;
+  }
+  return suggestions;
+}

@@ -1,0 +1,28 @@
+import type { Book } from './catalog';
+
+// The tags that code names. Every other tag and facet is only data.
+export const TRAGIC_TAG = 'ends_tragically';
+export const SELF_HARM_TAGS = ['note_suicide', 'note_self_harm'];
+export const SELF_HARM_MENTION_TAG = 'note_suicide_mention';
+/** The whole list of content notes was checked and none applies. */
+export const NO_NOTES_TAG = 'note_none';
+export const THIS_CENTURY_TAG = 'published_since_2000';
+
+/** A book has this tag, beside `theme` itself, when `theme` is one of its main themes. */
+export function getMainThemeTag(theme: string): string {
+  return `main_${theme}`;
+}
+
+/** Returns the tags that follow from a book's other fields, so that nobody has to keep the two in step. */
+export function deriveTags(book: Pick<Book, 'length' | 'year' | 'original_language'>): string[] {
+  const tags: string[] = [];
+  if (book.length) tags.push(`length_${book.length}`);
+  if (book.original_language === 'ru') tags.push('written_in_russian');
+  if ((book.year ?? 0) >= 2000) tags.push(THIS_CENTURY_TAG);
+  if ((book.year ?? 0) >= 2010) tags.push('published_since_2010');
+  return tags;
+}
+
+export function isTragic(book: Pick<Book, 'tags'>): boolean {
+  return book.tags.includes(TRAGIC_TAG);
+}
