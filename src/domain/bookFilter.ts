@@ -31,7 +31,10 @@ export function createBookFilter(
   wishes: Wish[] = [],
 ): BookFilter {
   const maxAgeMin = age === 'adult' ? MAX_READER_AGE : age;
-  const excludedTags = [...listUnsafeTags(choices, maxAgeMin), ...wishes.flatMap((wish) => wish.excluded_tags)];
+  const excludedTags = [
+    ...listUnsafeTags(choices, maxAgeMin),
+    ...wishes.flatMap((wish) => wish.excluded_tags),
+  ];
   return {
     maxAgeMin,
     requiredTagLists: choices

@@ -21,9 +21,11 @@ export interface SearchEntry extends Suggestion {
 }
 
 function createEntries(kind: Favourite['kind'], id: string, names: string[], detail: string | null = null) {
-  return names.map(
-    (name): SearchEntry => ({ favourite: { kind, id, name }, detail, text: ` ${getSearchTerms(name).join(' ')}` }),
-  );
+  return names.map((name): SearchEntry => ({
+    favourite: { kind, id, name },
+    detail,
+    text: ` ${getSearchTerms(name).join(' ')}`,
+  }));
 }
 
 function createBookEntries({ id, title, other_titles, author, series }: BookProfile): SearchEntry[] {
@@ -31,7 +33,9 @@ function createBookEntries({ id, title, other_titles, author, series }: BookProf
   return [
     ...(series ? createEntries('series', normalizeText(series), [series], author) : []),
     ...createEntries('book', id, titles, author),
-    ...parseAuthors(author).flatMap(({ fullName }) => createEntries('author', normalizeText(fullName), [fullName])),
+    ...parseAuthors(author).flatMap(({ fullName }) =>
+      createEntries('author', normalizeText(fullName), [fullName]),
+    ),
   ];
 }
 

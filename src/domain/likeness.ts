@@ -17,9 +17,11 @@ interface Work {
 
 /** Returns the books of the collection that the reader means by `favourite`. */
 export function findNamedBooks(index: CatalogIndex, { kind, id }: Favourite): BookProfile[] {
-  const findBooks = (isNamed: (book: BookProfile) => boolean) => [...index.booksById.values()].filter(isNamed);
+  const findBooks = (isNamed: (book: BookProfile) => boolean) =>
+    [...index.booksById.values()].filter(isNamed);
   if (kind === 'author') return findBooks((book) => book.authorKeys.includes(id));
-  if (kind === 'series') return findBooks((book) => book.series !== null && normalizeText(book.series) === id);
+  if (kind === 'series')
+    return findBooks((book) => book.series !== null && normalizeText(book.series) === id);
   const book = kind === 'book' ? index.booksById.get(id) : undefined;
   return book ? [book] : [];
 }

@@ -3,14 +3,14 @@ import {
   applyChoice,
   getMatchedChoices,
   getRouteKey,
-  getVisibleOptions,
+  getSuggestedOptions,
   getWeights,
   listPaths,
 } from './quiz';
 
 const [hero, situation, problem] = FIRST_CHOICES;
 
-describe('getVisibleOptions', () => {
+describe('getSuggestedOptions', () => {
   test.each([
     ['without parents', { parent_option_ids: [] }, 1],
     ['whose parent is the previous choice', { parent_option_ids: [situation.id] }, 1],
@@ -20,7 +20,7 @@ describe('getVisibleOptions', () => {
     ['of another step', { step: 'ending' }, 0],
   ])('filters an option %s', (_, fields, expectedCount) => {
     expect(
-      getVisibleOptions([createOption('problem', 1, fields)], 'problem', [hero, situation]),
+      getSuggestedOptions([createOption('problem', 1, fields)], 'problem', [hero, situation]),
     ).toHaveLength(expectedCount);
   });
 });

@@ -51,7 +51,11 @@ export function getStepCards(index: CatalogIndex, earlierChoices: Option[], age:
 }
 
 /** Returns what «Другое» opens on the step that follows `earlierChoices`. With no group, it is not shown. */
-export function getOtherCardGroups(index: CatalogIndex, earlierChoices: Option[], age: ReaderAge): CardGroup[] {
+export function getOtherCardGroups(
+  index: CatalogIndex,
+  earlierChoices: Option[],
+  age: ReaderAge,
+): CardGroup[] {
   const stepId = getNextStepId(earlierChoices);
   if (!index.steps.some((step) => step.id === stepId && step.offers_others)) return [];
 
@@ -89,7 +93,10 @@ export function getNearestProblems(index: CatalogIndex, choices: Option[], age: 
       const sharedCount = books.filter((book) => problemBooks.has(book)).length;
       return { option, similarity: sharedCount / Math.sqrt(books.length || 1) };
     })
-    .filter(({ option, similarity }) => similarity > 0 && hasEnoughBooks(index, replaceChoice(choices, option), age))
+    .filter(
+      ({ option, similarity }) =>
+        similarity > 0 && hasEnoughBooks(index, replaceChoice(choices, option), age),
+    )
     .sort((left, right) => right.similarity - left.similarity)
     .slice(0, NEAREST_PROBLEM_COUNT)
     .map(({ option }) => option);

@@ -42,8 +42,15 @@ function listCandidates(index: CatalogIndex, request: RecommendationRequest): Ca
   const { wishIds, favourites } = request.tastes;
   const wishes = index.wishes.filter((wish) => wishIds.includes(wish.id));
   const filter = createBookFilter(index, choices, age, wishes);
-  const namedBookIds = favourites.flatMap((favourite) => findNamedBooks(index, favourite)).map(({ id }) => id);
-  const excludedIds = new Set([...request.shownBookIds, ...likedBookIds, ...dislikedBookIds, ...namedBookIds]);
+  const namedBookIds = favourites
+    .flatMap((favourite) => findNamedBooks(index, favourite))
+    .map(({ id }) => id);
+  const excludedIds = new Set([
+    ...request.shownBookIds,
+    ...likedBookIds,
+    ...dislikedBookIds,
+    ...namedBookIds,
+  ]);
   const scoreBook = createScorer(index, {
     weights,
     age,

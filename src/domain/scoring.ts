@@ -51,7 +51,10 @@ function scoreAge({ best_age }: BookProfile, targetAge: number | null): number {
 export function createScorer(index: CatalogIndex, input: ScoringInput) {
   const weights = addWishWeights(input.weights, input.wishes);
   const targetAge = getTargetAge(input);
-  const createMeasure = (favourite: Favourite) => ({ favourite, getLikeness: createLikeness(index, favourite) });
+  const createMeasure = (favourite: Favourite) => ({
+    favourite,
+    getLikeness: createLikeness(index, favourite),
+  });
   const createBookMeasure = (id: string) =>
     createMeasure({ kind: 'book', id, name: index.booksById.get(id)?.title ?? '' });
   const named = input.favourites.map(createMeasure);

@@ -34,5 +34,8 @@ export function isSameFavourite(left: Favourite, right: Favourite): boolean {
 
 export function toggleFavourite(tastes: Tastes, favourite: Favourite): Tastes {
   const others = tastes.favourites.filter((other) => !isSameFavourite(other, favourite));
-  return { ...tastes, favourites: others.length < tastes.favourites.length ? others : [...others, favourite] };
+  return {
+    ...tastes,
+    favourites: others.length < tastes.favourites.length ? others : [...others, favourite],
+  };
 }

@@ -1,5 +1,5 @@
 import { STEP_IDS } from '../../src/domain/catalog';
-import { getVisibleOptions, listPaths } from '../../src/domain/quiz';
+import { getSuggestedOptions, listPaths } from '../../src/domain/quiz';
 import { EMBLEM_NAMES } from '../../src/app/ui/emblem/emblemPictures';
 import { measureCoverage } from '../../src/editor/report/coverage';
 import { MIN_AUTHOR_COUNT, MIN_ROUTE_COUNT } from '../../src/editor/report/targets';
@@ -36,7 +36,7 @@ test('every screen of every path has 3 to 8 cards', () => {
   const findInvalidScreens = (choices) => {
     const stepId = STEP_IDS[choices.length];
     if (!stepId) return [];
-    const cards = getVisibleOptions(options, stepId, choices);
+    const cards = getSuggestedOptions(options, stepId, choices);
     if (cards.length < 3 || cards.length > 8) {
       return [`${cards.length} cards after [${choices.map((choice) => choice.title).join(', ')}]`];
     }

@@ -1,7 +1,7 @@
 import { createStore } from 'zustand';
 import { STEP_IDS, type Option } from '../../domain/catalog';
 import { applyChoice } from '../../domain/quiz';
-import type { ReaderAge } from '../../domain/ranking';
+import type { ReaderAge } from '../../domain/catalog';
 import type { StackRoute } from '../ports';
 import type { LoadedCatalog } from '../storage/catalogCache';
 import { getReaderAge, setReaderAge } from '../storage/readerData';

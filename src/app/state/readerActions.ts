@@ -1,4 +1,4 @@
-import type { ReaderAge } from '../../domain/ranking';
+import type { ReaderAge } from '../../domain/catalog';
 import { deleteReaderData, setReaderAge } from '../storage/readerData';
 import { strings } from '../strings';
 import type { Services } from './services';

@@ -1,4 +1,4 @@
-import type { ReaderAge } from '../../domain/ranking';
+import type { ReaderAge } from '../../domain/catalog';
 import { queryJson, type SqlExecutor } from './database';
 
 /** Returns null until the reader has answered the age question. */

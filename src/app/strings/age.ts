@@ -1,4 +1,4 @@
-import type { ReaderAge } from '../../domain/ranking';
+import type { ReaderAge } from '../../domain/catalog';
 
 export const age = {
   title: 'Возраст',

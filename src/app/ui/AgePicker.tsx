@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { READER_AGES } from '../../domain/catalog';
-import type { ReaderAge } from '../../domain/ranking';
+import type { ReaderAge } from '../../domain/catalog';
 import { strings } from '../strings';
 import { Heading } from './Heading';
 import { BookSpines } from './illustration/BookSpines';

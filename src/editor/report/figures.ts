@@ -1,5 +1,5 @@
 import { READER_AGES } from '../../domain/catalog';
-import type { ReaderAge } from '../../domain/ranking';
+import type { ReaderAge } from '../../domain/catalog';
 import { formatBookName } from '../../domain/text';
 import type { ProblemCoverage } from './coverage';
 import type { BookFrequency, UnshownBook } from './exposure';

@@ -1,6 +1,6 @@
 import { useStore } from 'zustand';
 import { STEP_IDS } from '../../../domain/catalog';
-import { getVisibleOptions } from '../../../domain/quiz';
+import { getSuggestedOptions } from '../../../domain/quiz';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { AgePicker } from '../../ui/AgePicker';
@@ -41,7 +41,7 @@ export function QuizScreen() {
         key={step.id}
         prompt={step.prompt}
         earlierChoices={earlierChoices}
-        options={getVisibleOptions(catalog.options, step.id, earlierChoices)}
+        options={getSuggestedOptions(catalog.options, step.id, earlierChoices)}
         chosenOptionId={choices[stepIndex]?.id}
         onChoose={quiz.chooseOption}
       />
