@@ -23,7 +23,7 @@ export async function runMaintenanceQuery(databaseUrl: string, sql: string): Pro
   await withClient(replaceDatabaseName(databaseUrl, 'postgres'), (client) => client.query(sql));
 }
 
-/** Rejects with a ConnectionError when the server cannot be reached. */
+/** Rejects with `connection.failed` when the server cannot be reached. */
 export async function createDatabaseIfMissing(databaseUrl: string): Promise<void> {
   try {
     await withClient(databaseUrl, (client) => client.query('SELECT'));

@@ -2,6 +2,7 @@ import { mkdirSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { createServer } from 'vite';
 import { number, object, string } from 'yup';
+import { describeError } from '../src/editor/commands/describeError';
 import { migrateDatabase } from '../src/editor/database/migrateDatabase';
 import { seedDatabase } from '../src/editor/database/seedDatabase';
 import { countMissingStarterQuotes } from '../src/editor/quotes/missingPassages';
@@ -31,7 +32,7 @@ async function prepareDatabase(databaseUrl: string): Promise<void> {
     await createDatabaseIfMissing(databaseUrl);
   } catch (error) {
     const lines = [
-      `Cannot use PostgreSQL: ${(error as Error).message}`,
+      `Cannot use PostgreSQL: ${describeError(error)}`,
       'Start it, or set DATABASE_URL=postgresql://USER:PASSWORD@HOST:5432/tri_knigi',
       'To run the preview without a database: CATALOG_SOURCE=fixture npm run dev',
     ];

@@ -1,11 +1,16 @@
 import type { ClientBase } from 'pg';
 import { formatBookName } from '../../domain/text';
-import { EditorError } from '../cli/EditorError';
+import { EditorError } from '../problems';
 import { getMatchKey, isSameAuthor, type BookName } from './bookNames';
 
-const MAX_SUGGESTION_COUNT = 10;
+declare module '../problems' {
+  interface ProblemDetails {
+    'book.ambiguous': { query: string; matches: BookReference[] };
+    'book.not-found': { query: string; suggestions: BookReference[] };
+  }
+}
 
-export const BOOK_ARGUMENT_HELP = 'id, название или "Автор, Название"';
+const MAX_SUGGESTION_COUNT = 10;
 
 export interface BookReference extends BookName {
   id: string;
@@ -17,10 +22,6 @@ function matchesAuthorAndTitle(book: BookName, queryKey: string): boolean {
     (queryKey.endsWith(` ${titleKey}`) && isSameAuthor(book.author, queryKey.slice(0, -titleKey.length))) ||
     (queryKey.startsWith(`${titleKey} `) && isSameAuthor(book.author, queryKey.slice(titleKey.length)))
   );
-}
-
-function formatCandidates(books: BookReference[]): string {
-  return books.map((book) => `\n  ${formatBookName(book)}, id ${book.id}`).join('');
 }
 
 /** Finds the one book, published or not, that `query` names: an id, a title, or an author and a title. */
@@ -36,16 +37,11 @@ export async function resolveBook(client: ClientBase, query: string): Promise<Bo
       getMatchKey(book.title) === queryKey ||
       matchesAuthorAndTitle(book, queryKey),
   );
-  if (matches.length > 1) {
-    throw new EditorError(
-      `Под «${query}» подходит несколько книг. Добавьте автора или укажите id:${formatCandidates(matches)}`,
-    );
-  }
+  if (matches.length > 1) throw new EditorError({ code: 'book.ambiguous', details: { query, matches } });
   if (matches[0]) return matches[0];
 
   const suggestions = books
     .filter((book) => getMatchKey(formatBookName(book)).includes(queryKey))
     .slice(0, MAX_SUGGESTION_COUNT);
-  const hint = suggestions.length > 0 ? ` Похожие:${formatCandidates(suggestions)}` : '';
-  throw new EditorError(`Книга «${query}» не найдена.${hint}`);
+  throw new EditorError({ code: 'book.not-found', details: { query, suggestions } });
 }

@@ -1,8 +1,5 @@
-import { Command, CommanderError } from 'commander';
-import { describeError } from './describeError';
-
-const FAILURE_EXIT_CODE = 1;
-const USAGE_EXIT_CODE = 2;
+import { Command, type CommanderError } from 'commander';
+import { hasFlagsConsumedByNpm } from './npmFlags';
 
 const HELP_TITLES: Record<string, string> = {
   'Usage:': 'Запуск:',
@@ -28,13 +25,24 @@ function translateDescription(description: string): string {
   return description.replace('default:', 'по умолчанию:').replace('choices:', 'варианты:');
 }
 
-/** Commander has no translations. Its messages put the offending name in single quotes. */
-function describeUsageError({ code, message }: CommanderError): string {
+/** Commander has no translations. Its messages put the offending name in single quotes. `command.error` needs none. */
+export function describeUsageError({ code, message }: CommanderError): string {
+  if (!code.startsWith('commander.') || code === 'commander.error') return message;
   const name = /'(.+?)'/.exec(message)?.[1] ?? '';
   // The message of an InvalidArgumentError follows Commander's own sentence.
   const reason = /is invalid.*?\. ([А-ЯЁ].*)$/.exec(message)?.[1];
   const summary = `${USAGE_MESSAGES[code] ?? 'Неверное значение'} «${name}».`;
   return [summary, reason, 'Справка: npm run catalog -- --help'].filter(Boolean).join('\n');
+}
+
+function rejectConsumedFlags(command: Command): void {
+  if (!hasFlagsConsumedByNpm(command)) return;
+  command.error(
+    'Команда не выполнена: npm забрал её параметры себе. После «catalog» нужны два дефиса:\n' +
+      '  npm run catalog -- КОМАНДА --ПАРАМЕТР\n' +
+      'Если дефисы на месте, перенесите настройки npm_config_… из переменных окружения в файл .npmrc.',
+    { code: 'catalog.missingSeparator' },
+  );
 }
 
 /** Commands added with `program.command()` inherit the Russian help and the error handling. */
@@ -50,19 +58,6 @@ export function createProgram(): Command {
       styleDescriptionText: translateDescription,
     })
     .configureOutput({ outputError: () => undefined })
+    .hook('preAction', (_program, command) => rejectConsumedFlags(command))
     .exitOverride();
-}
-
-export async function runProgram(program: Command): Promise<void> {
-  try {
-    await program.parseAsync();
-  } catch (error) {
-    if (!(error instanceof CommanderError)) {
-      console.error(describeError(error));
-      process.exitCode = FAILURE_EXIT_CODE;
-    } else if (error.exitCode !== 0) {
-      if (error.code !== 'commander.help') console.error(describeUsageError(error));
-      process.exitCode = USAGE_EXIT_CODE;
-    }
-  }
 }

@@ -1,5 +1,5 @@
 import { InvalidArgumentError, type Command } from 'commander';
-import { writeFileAtomically } from '../cli/writeFileAtomically';
+import { writeFileAtomically } from '../files/writeFileAtomically';
 import { getDatabaseUrl } from '../database/connection';
 import { buildReport } from '../report/buildReport';
 import { describeFigures } from '../report/describeFigures';

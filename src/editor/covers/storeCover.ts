@@ -1,8 +1,8 @@
 import { createHash } from 'node:crypto';
 import path from 'node:path';
 import { EditorError } from '../cli/EditorError';
-import { readLimitedFile } from '../cli/readLimitedFile';
-import { writeFileAtomically } from '../cli/writeFileAtomically';
+import { readLimitedFile } from '../files/readLimitedFile';
+import { writeFileAtomically } from '../files/writeFileAtomically';
 
 export const MAX_IMAGE_MEGABYTES = 30;
 const MAX_IMAGE_MEGAPIXELS = 120;

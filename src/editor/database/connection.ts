@@ -1,5 +1,16 @@
 import { userInfo } from 'node:os';
-import { Client, type ClientBase, type QueryResultRow } from 'pg';
+import { Client, DatabaseError, type ClientBase, type QueryResultRow } from 'pg';
+import { EditorError } from '../problems';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'connection.failed': { reason: string };
+    'connection.lost': { reason: string };
+  }
+}
+
+// Connection exceptions, and the server's shutdown or termination of the session.
+const DISCONNECTION_SQLSTATE = /^(080|57P)/;
 
 /** The development database. It names the OS user because pg reads only $USER, which may be unset. */
 export function getDefaultDatabaseUrl(): string {
@@ -9,8 +20,6 @@ export function getDefaultDatabaseUrl(): string {
 export function getDatabaseUrl(): string {
   return process.env.DATABASE_URL || getDefaultDatabaseUrl();
 }
-
-export class ConnectionError extends Error {}
 
 export async function withClient<Result>(
   databaseUrl: string,
@@ -22,15 +31,25 @@ export async function withClient<Result>(
     await client.connect();
   } catch (cause) {
     // An AggregateError, one failure for each address of the host, has a code and no message.
-    const { message, code } = cause as NodeJS.ErrnoException;
-    throw new ConnectionError(message || code, { cause });
+    const { message, code = '' } = cause as NodeJS.ErrnoException;
+    throw new EditorError({ code: 'connection.failed', details: { reason: message || code } }, { cause });
   }
   // A lost connection also rejects the current or next query, which reports it.
-  client.on('error', () => undefined);
+  let isDisconnected = false;
+  client.on('error', () => {
+    isDisconnected = true;
+  });
   try {
     // Compiling the report views takes longer than running them.
     await client.query('SET jit = off');
     return await callback(client);
+  } catch (cause) {
+    isDisconnected ||= cause instanceof DatabaseError && DISCONNECTION_SQLSTATE.test(cause.code ?? '');
+    if (!isDisconnected) throw cause;
+    throw new EditorError(
+      { code: 'connection.lost', details: { reason: (cause as Error).message } },
+      { cause },
+    );
   } finally {
     await client.end();
   }

@@ -1,4 +1,4 @@
-import { BYTES_PER_MEGABYTE } from '../cli/readLimitedFile';
+import { BYTES_PER_MEGABYTE } from '../files/readLimitedFile';
 
 /** What a format reader extracts, before chapters are assigned. */
 export interface Block {

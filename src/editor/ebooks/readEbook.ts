@@ -1,7 +1,7 @@
 import path from 'node:path';
 import { detect } from 'chardet';
 import { EditorError } from '../cli/EditorError';
-import { readLimitedFile } from '../cli/readLimitedFile';
+import { readLimitedFile } from '../files/readLimitedFile';
 import { isZipArchive, openArchive } from './archive';
 import {
   checkTextLength,

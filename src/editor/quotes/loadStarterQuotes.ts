@@ -1,7 +1,7 @@
 import type { ClientBase } from 'pg';
 import { MAX_QUOTE_LENGTH } from '../../domain/catalog';
 import { formatBookName } from '../../domain/text';
-import { describeError } from '../cli/describeError';
+import { describeError } from '../commands/describeError';
 import { withTransaction } from '../database/connection';
 import {
   listPendingChanges,

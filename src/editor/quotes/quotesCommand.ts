@@ -1,6 +1,6 @@
 import { statSync } from 'node:fs';
 import { InvalidArgumentError, Option, type Command } from 'commander';
-import { BOOK_ARGUMENT_HELP } from '../books/resolveBook';
+import { BOOK_ARGUMENT_HELP } from '../commands/wording/bookWording';
 import { runAdd, runSuggest, runVerify } from './ebookActions';
 import { runLoad, runPin } from './starterActions';
 

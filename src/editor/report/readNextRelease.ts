@@ -1,7 +1,13 @@
 import type { ClientBase } from 'pg';
 import type { Catalog, RowByTable, TableName } from '../../domain/catalog';
-import { EditorError } from '../cli/EditorError';
 import { queryRow, withTransaction } from '../database/connection';
+import { EditorError } from '../problems';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'report.invalid-catalog': { problemCount: number };
+  }
+}
 
 export interface NextRelease extends Omit<Catalog, 'steps'> {
   titleByTag: Map<string, string>;
@@ -26,9 +32,7 @@ async function rejectInvalidCatalog(client: ClientBase): Promise<void> {
      FROM publish_problems`,
   );
   if (problemCount > 0) {
-    throw new EditorError(
-      `Отчёт строится по каталогу, который можно опубликовать. Сейчас в нём ошибок: ${problemCount}. Их покажет команда check.`,
-    );
+    throw new EditorError({ code: 'report.invalid-catalog', details: { problemCount } });
   }
 }
 

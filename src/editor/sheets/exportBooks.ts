@@ -1,6 +1,6 @@
 import { stringify } from 'csv-stringify/sync';
 import writeExcelFile, { type CellObject } from 'write-excel-file/universal';
-import { writeFileAtomically } from '../cli/writeFileAtomically';
+import { writeFileAtomically } from '../files/writeFileAtomically';
 import { withClient } from '../database/connection';
 import { flattenCells, formatBookCells, type Cells } from './bookCells';
 import { BOOK_COLUMNS, FINGERPRINT_HEADER, getQuoteHeader, ID_HEADER, QUOTE_COLUMNS } from './columns';

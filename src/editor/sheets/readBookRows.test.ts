@@ -64,7 +64,7 @@ describe('CSV', () => {
   });
 
   test.each([
-    ['an empty file', '', 'пуст'],
+    ['an empty file', '', 'file.empty'],
     ['a missing header', 'Пётр Пробный;Лето', 'нет строки с заголовками'],
     ['two columns for one field', 'Автор;Название;Заглавие\nА;Б;В', '«Название» и «Заглавие»'],
     ['an unquoted delimiter', 'Автор,Название\nА,Лето, осень', 'строка 2: ячеек больше'],

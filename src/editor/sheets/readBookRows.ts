@@ -1,6 +1,6 @@
 import path from 'node:path';
 import { EditorError } from '../cli/EditorError';
-import { readLimitedFile } from '../cli/readLimitedFile';
+import { readLimitedFile } from '../files/readLimitedFile';
 import type { BookCells, Cells } from './bookCells';
 import {
   AUTHOR_HEADER,

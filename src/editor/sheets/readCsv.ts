@@ -1,27 +1,13 @@
-import { analyse } from 'chardet';
 import { CsvError, parse } from 'csv-parse/sync';
 import { EditorError } from '../cli/EditorError';
+import { decodeText } from '../files/decodeText';
 import { isHeaderRow } from './headerRow';
 import { MAX_COLUMN_COUNT, MAX_ROW_COUNT, TOO_MANY_ROWS_MESSAGE } from './limits';
 import { cleanCellText, formatLocation, hasValue, type Worksheet, type WorksheetRow } from './worksheet';
 
-const ENCODINGS = ['UTF-8', 'UTF-16LE', 'UTF-16BE', 'windows-1251'];
 const DELIMITERS = [';', ',', '\t'];
 const SAMPLE_LENGTH = 64 * 1024;
 const UNCLOSED_QUOTE_MESSAGE = 'не закрыта кавычка ". Закройте её или сохраните таблицу как .xlsx.';
-
-function decodeText(bytes: Buffer, label: string): { text: string; encoding?: string } {
-  const encoding = analyse(bytes.subarray(0, SAMPLE_LENGTH)).find(({ name }) =>
-    ENCODINGS.includes(name),
-  )?.name;
-  try {
-    return { text: new TextDecoder(encoding, { fatal: true }).decode(bytes), encoding };
-  } catch (cause) {
-    throw new EditorError(`${label}: это не текст в UTF-8 или windows-1251. Сохраните таблицу как .xlsx.`, {
-      cause,
-    });
-  }
-}
 
 /** The delimiter is the one that splits some line into the header: titles and annotations contain the others. */
 function findDelimiter(text: string): string | undefined {
@@ -36,7 +22,7 @@ function hasUnclosedQuote(value: string, fileText: string): boolean {
 
 export function readCsv(bytes: Buffer, fileName: string): Worksheet {
   const label = `Файл «${fileName}»`;
-  const { text, encoding } = decodeText(bytes, label);
+  const { text, encoding } = decodeText(bytes, fileName);
   const rows: WorksheetRow[] = [];
   const worksheet = { label, rows, isWindows1251: encoding === 'windows-1251' };
   const delimiter = findDelimiter(text);

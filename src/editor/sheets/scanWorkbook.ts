@@ -1,7 +1,7 @@
 import { buffer } from 'node:stream/consumers';
 import { fromBufferPromise } from 'yauzl';
 import { EditorError } from '../cli/EditorError';
-import { BYTES_PER_MEGABYTE } from '../cli/readLimitedFile';
+import { BYTES_PER_MEGABYTE } from '../files/readLimitedFile';
 import { MAX_COLUMN_COUNT, MAX_ROW_COUNT, MAX_UNPACKED_MEGABYTES, TOO_MANY_ROWS_MESSAGE } from './limits';
 
 // The opening tag of a cell with content. A cell that only has a style is self-closing.

@@ -1,7 +1,8 @@
 import { inspect } from 'node:util';
 import { DatabaseError } from 'pg';
-import { ConnectionError } from '../database/connection';
-import { EditorError } from './EditorError';
+import { EditorError as UntypedEditorError } from '../cli/EditorError';
+import { EditorError } from '../problems';
+import { describeProblem } from './describeProblem';
 
 const RAISE_EXCEPTION_SQLSTATE = 'P0001';
 const NOT_MIGRATED_MESSAGE = 'База не подготовлена или устарела. Выполните: npm run catalog -- migrate';
@@ -27,10 +28,8 @@ const MESSAGE_BY_FILE_ERROR_CODE: Record<string, string> = {
 };
 
 export function describeError(error: unknown): string {
-  if (error instanceof EditorError) return error.message;
-  if (error instanceof ConnectionError) {
-    return `Не удалось подключиться к PostgreSQL. Проверьте адрес в переменной DATABASE_URL.\n(${error.message})`;
-  }
+  if (error instanceof EditorError) return error.problems.map(describeProblem).join('\n');
+  if (error instanceof UntypedEditorError) return error.message;
   if (error instanceof DatabaseError) {
     if (error.code === RAISE_EXCEPTION_SQLSTATE) return error.message;
     return `${MESSAGE_BY_SQLSTATE[error.code ?? ''] ?? 'PostgreSQL отклонил запрос.'}\n(${error.message})`;

@@ -1,0 +1,36 @@
+import { getEncoding } from 'encoding-sniffer';
+import { chardet } from 'jschardet';
+import { EditorError } from '../problems';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'file.unknown-encoding': { filePath: string };
+  }
+}
+
+const ENCODINGS = ['ascii', 'utf-8', 'utf-8-sig', 'utf-16', 'windows-1251'];
+// One Russian sentence in the right encoding scores above this, and damaged UTF-8 read as another scores below.
+const MIN_CONFIDENCE = 0.07;
+
+export interface DecodedText {
+  text: string;
+  /** A lowercase WHATWG name, such as `windows-1251`. */
+  encoding: string;
+}
+
+/** KOI8-R is only for prose, through `extraEncodings`: capitals in windows-1251 resemble its lowercase letters. */
+export function decodeText(bytes: Buffer, filePath: string, extraEncodings: string[] = []): DecodedText {
+  const { encoding, confidence } = chardet.detect(bytes, {
+    includeEncodings: [...ENCODINGS, ...extraEncodings],
+    noMatchEncoding: 'utf-8',
+    maxBytes: Number.MAX_SAFE_INTEGER,
+  });
+  try {
+    if (!encoding || confidence < MIN_CONFIDENCE) throw new Error(`Detected ${encoding} at ${confidence}`);
+    // getEncoding converts the detector's name to a WHATWG one, which includes the byte order of UTF-16.
+    const decoder = new TextDecoder(getEncoding(bytes, { userEncoding: encoding }), { fatal: true });
+    return { text: decoder.decode(bytes), encoding: decoder.encoding };
+  } catch (cause) {
+    throw new EditorError({ code: 'file.unknown-encoding', details: { filePath } }, { cause });
+  }
+}
