@@ -1,12 +1,26 @@
 import { createCatalogFixture } from '../../test/support/catalogFactory';
-import { TABLE_NAMES } from './catalog';
 import { validateMeta, validateRow } from './catalogSchema';
 
 const catalog = createCatalogFixture();
 
-test.each(TABLE_NAMES)('accepts a row of %s with the required fields and an unknown one', (tableName) => {
-  const row = { ...catalog[tableName][0], future_field: [1] };
-  expect(validateRow(tableName, row)).toEqual(row);
+test.each([
+  ['books', 'id title author genre age_min annotation tags published'],
+  ['quotes', 'id book_id text tags is_default'],
+  ['steps', 'id order prompt'],
+  ['options', 'id step title body tags parent_option_ids published'],
+  ['routes', 'id option_ids weights'],
+])('accepts a row of %s with the required fields and an unknown one', (tableName, fields) => {
+  const row = Object.fromEntries(fields.split(' ').map((field) => [field, catalog[tableName][0][field]]));
+  expect(validateRow(tableName, { ...row, future_field: [1] })).toMatchObject(row);
+});
+
+test.each([undefined, null])('gives an optional field that is %s its default', (value) => {
+  const row = { ...catalog.books[0], content_notes: value, standalone: value, year: value };
+  expect(validateRow('books', row)).toMatchObject({ content_notes: [], standalone: true, year: null });
+});
+
+test.each([null, 'text', 7])('rejects the row %j', (row) => {
+  expect(() => validateRow('books', row)).toThrow('must be an object');
 });
 
 test('counts the length of a quote in code points', () => {

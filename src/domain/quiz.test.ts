@@ -1,12 +1,5 @@
 import { createCatalogFixture, createOption, FIRST_CHOICES } from '../../test/support/catalogFactory';
-import {
-  applyChoice,
-  getMatchedChoices,
-  getRouteKey,
-  getSuggestedOptions,
-  getWeights,
-  listPaths,
-} from './quiz';
+import { applyChoice, getRouteKey, getSuggestedOptions, listPaths } from './quiz';
 
 const [hero, situation, problem] = FIRST_CHOICES;
 
@@ -25,7 +18,7 @@ describe('getSuggestedOptions', () => {
   });
 });
 
-test('listPaths lists every combination of visible options', () => {
+test('listPaths lists every combination of suggested options', () => {
   expect(listPaths(createCatalogFixture().options)).toHaveLength(3 ** 4);
 });
 
@@ -40,17 +33,4 @@ test('changing a choice clears the later choices', () => {
 
 test('the route key ignores the order of ids', () => {
   expect(getRouteKey(['b', 'a'])).toBe(getRouteKey(['a', 'b']));
-});
-
-test("a matching route's weights are used", () => {
-  expect(getWeights(FIRST_CHOICES, { weights: { grief: 3 } })).toEqual({ grief: 3 });
-});
-
-test('without a route, each tag of the choices weighs 1', () => {
-  expect(getWeights([{ tags: ['a', 'b'] }, { tags: ['b', 'c'] }], undefined)).toEqual({ a: 1, b: 1, c: 1 });
-});
-
-test('a choice that shares only the genre with a book is not a match', () => {
-  const choices = [hero, { ...situation, tags: ['magic_world', 'fantasy'] }];
-  expect(getMatchedChoices(choices, { genre: 'fantasy', tags: hero.tags })).toEqual([hero]);
 });

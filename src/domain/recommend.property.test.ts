@@ -1,11 +1,13 @@
 import fc from 'fast-check';
-import { createBook, createQuote } from '../../test/support/catalogFactory';
-import { createBookIndex } from './bookIndex';
+import { createBook, createQuote, FIRST_CHOICES } from '../../test/support/catalogFactory';
+import { createIndex, createRequest } from '../../test/support/matching';
+import { getChoicesKey } from './quiz';
 import { recommendBooks } from './recommend';
 import { selectQuote } from './selectQuote';
 
 fc.configureGlobal({ seed: 20270108, numRuns: 300 });
 
+const ROUTE_KEY = getChoicesKey(FIRST_CHOICES);
 const TAGS = ['a', 'b', 'c', 'd', 'e'];
 const AUTHORS = ['Автор А', 'Автор Б', 'Автор В', 'Автор Г', 'Автор Д', 'Автор Е', 'Автор Ж'];
 
@@ -27,17 +29,16 @@ const weights = fc.dictionary(
 );
 const request = fc.record({
   resultId: fc.uuid(),
-  routeKey: fc.constant('route'),
   weights,
   age: fc.oneof(age, fc.constant('adult')),
   readBookIds: fc.array(bookId).map((ids) => new Set(ids)),
   history: fc.array(
-    fc.record({ routeKey: fc.constantFrom('route', 'other'), bookIds: fc.array(bookId, { maxLength: 3 }) }),
+    fc.record({ routeKey: fc.constantFrom(ROUTE_KEY, 'other'), bookIds: fc.array(bookId, { maxLength: 3 }) }),
   ),
 });
 
 const listPickedBooks = (books, request) =>
-  recommendBooks(createBookIndex(books), request).map((pick) => pick.book);
+  recommendBooks(createIndex({ books }), createRequest(request)).map((pick) => pick.book);
 const withPermutation = (arrays) =>
   arrays.chain((items) =>
     fc.tuple(fc.constant(items), fc.shuffledSubarray(items, { minLength: items.length })),
@@ -90,7 +91,7 @@ describe('with six or more matching books by distinct authors', () => {
       fc.property(matchingBooks, matchingRequest, fc.uuid(), (books, anyRequest, resultId) => {
         const request = { ...anyRequest, readBookIds: new Set() };
         const bookIds = listPickedBooks(books, request).map((book) => book.id);
-        const history = [{ routeKey: request.routeKey, bookIds }, ...request.history];
+        const history = [{ routeKey: ROUTE_KEY, bookIds }, ...request.history];
         const retakeBooks = listPickedBooks(books, { ...request, resultId, history });
         expect(retakeBooks.some((book) => !bookIds.includes(book.id))).toBe(true);
       }),

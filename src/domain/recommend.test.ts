@@ -1,30 +1,12 @@
-import { createBook } from '../../test/support/catalogFactory';
-import { createBookIndex } from './bookIndex';
+import { createBook, FIRST_CHOICES } from '../../test/support/catalogFactory';
+import { createBooks, createIndex, createRequest } from '../../test/support/matching';
+import { getChoicesKey } from './quiz';
 import { findReplacement, recommendBooks } from './recommend';
 
-const WEIGHTS = { three: 3, two: 2, one: 1 };
-
-function createRequest(overrides = {}) {
-  return {
-    resultId: 'result',
-    routeKey: 'route',
-    weights: WEIGHTS,
-    age: 'adult',
-    readBookIds: new Set(),
-    history: [],
-    ...overrides,
-  };
-}
-
-/** Creates book N from the Nth list of space-separated tags. */
-function createBooks(...tagLists) {
-  return tagLists.map((tags, index) =>
-    createBook(index + 1, { id: String(index + 1), tags: tags.split(' ') }),
-  );
-}
+const ROUTE_KEY = getChoicesKey(FIRST_CHOICES);
 
 function getPicks(books, overrides) {
-  return recommendBooks(createBookIndex(books), createRequest(overrides));
+  return recommendBooks(createIndex({ books }), createRequest(overrides));
 }
 
 const getIds = (books, overrides) => getPicks(books, overrides).map((pick) => pick.book.id);
@@ -133,7 +115,7 @@ describe('ties', () => {
     );
 
   test('are won by different books for different result ids', () => {
-    expect(listWinners(createBooks('one', 'one', 'one', 'one'), WEIGHTS).size).toBe(4);
+    expect(listWinners(createBooks('one', 'one', 'one', 'one'), { one: 1 }).size).toBe(4);
   });
 
   test('are not broken by floating-point error', () => {
@@ -145,7 +127,11 @@ describe('retake', () => {
   const books = createBooks('three two one', 'three two', 'three one', 'two', 'one');
 
   test('gives the third pick to the best other book when the penalty changes nothing', () => {
-    expect(getIds(books, { history: [createPastResult(['1', '2', '3'], 'route')] })).toEqual(['1', '2', '4']);
+    expect(getIds(books, { history: [createPastResult(['1', '2', '3'], ROUTE_KEY)] })).toEqual([
+      '1',
+      '2',
+      '4',
+    ]);
   });
 
   test('keeps the same books when they came from another route', () => {
@@ -154,7 +140,7 @@ describe('retake', () => {
 
   test('replaces an earlier pick when the only other book shares its author', () => {
     const sameAuthorBooks = [...books.slice(0, 3), { ...books[3], author: books[0].author }];
-    expect(getIds(sameAuthorBooks, { history: [createPastResult(['1', '2', '3'], 'route')] })).toEqual([
+    expect(getIds(sameAuthorBooks, { history: [createPastResult(['1', '2', '3'], ROUTE_KEY)] })).toEqual([
       '2',
       '3',
       '4',
@@ -162,7 +148,7 @@ describe('retake', () => {
   });
 
   test('repeats the books when no other book matches', () => {
-    expect(getIds(books.slice(0, 3), { history: [createPastResult(['1', '2', '3'], 'route')] })).toEqual([
+    expect(getIds(books.slice(0, 3), { history: [createPastResult(['1', '2', '3'], ROUTE_KEY)] })).toEqual([
       '1',
       '2',
       '3',
@@ -173,7 +159,8 @@ describe('retake', () => {
 describe('findReplacement', () => {
   const books = createBooks('three two one', 'three two', 'three one', 'two', 'one');
   const findReplacementId = (catalogBooks, overrides) =>
-    findReplacement(createBookIndex(catalogBooks), createRequest(overrides), books.slice(0, 3), 0)?.book.id;
+    findReplacement(createIndex({ books: catalogBooks }), createRequest(overrides), books.slice(0, 3), 0)
+      ?.book.id;
 
   test('returns the best book that is not shown', () => {
     expect(findReplacementId(books)).toBe('4');

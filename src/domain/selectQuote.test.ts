@@ -7,6 +7,7 @@ const WEIGHTS = { heavy: 3, light: 0.5, lighter: 0.25, absent: 0 };
 test.each([
   ['more overlapping tags', { tags: ['heavy'] }, { tags: ['light', 'lighter'] }],
   ['the greater summed weight', { tags: ['light'] }, { tags: ['heavy'], kind: 'retelling' }],
+  ["an editor's own text", { tags: ['heavy'], is_starter: true }, { tags: ['heavy'], kind: 'retelling' }],
   ['verbatim text', { tags: ['heavy'], kind: 'retelling', is_default: true }, { tags: ['heavy'] }],
   ['the default flag', { tags: ['heavy'] }, { tags: ['heavy'], is_default: true }],
   ['the default flag when no tag overlaps', { tags: ['absent'] }, { kind: 'retelling', is_default: true }],

@@ -1,4 +1,4 @@
-import { getSearchTerms, getShortAnnotation, normalizeText } from './text';
+import { formatBookName, getSearchTerms, getSearchText, getShortAnnotation, normalizeText } from './text';
 
 describe('getShortAnnotation', () => {
   const longClause = 'очень '.repeat(35);
@@ -31,4 +31,17 @@ describe('normalizeText', () => {
 
 test('getSearchTerms splits on spaces and punctuation', () => {
   expect(getSearchTerms('«Кот-учёный», Тестов')).toEqual(['кот', 'ученый', 'тестов']);
+});
+
+test.each([
+  ["Л'Энгл", 'Л’Энгл'],
+  ['Д’Авения', "Д'Авения"],
+  ['гимназия №13', 'Гимназия № 13'],
+  ['“навсегда”', 'Что такое «навсегда»'],
+])('the query %s finds %s', (query, title) => {
+  expect(getSearchText({ title, author: '' })).toContain(getSearchTerms(query).join(' '));
+});
+
+test('formatBookName nests the quotation marks of a title', () => {
+  expect(formatBookName({ author: 'Тестов', title: 'Бриг «Ёж»' })).toBe('Тестов, «Бриг „Ёж“»');
 });

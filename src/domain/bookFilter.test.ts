@@ -1,0 +1,67 @@
+import { createCatalogFixture, FIRST_CHOICES } from '../../test/support/catalogFactory';
+import { createBooks, listRecommendedIds } from '../../test/support/matching';
+import { completeRow } from './catalogSchema';
+
+const tags = [
+  ...['ends_well', 'ends_tragically'].map((id) => completeRow('tags', { id, facet: 'outcome' })),
+  ...['note_none', 'note_death', 'note_suicide', 'note_self_harm', 'note_suicide_mention'].map((id) =>
+    completeRow('tags', { id, facet: 'note' }),
+  ),
+];
+const wishes = [completeRow('wishes', { id: 'no_death', excluded_tags: ['note_death'] })];
+const [hero, situation, problem, ending] = FIRST_CHOICES;
+
+function isShown(bookTags, { sensitive = false, allows_tragic = false, age = 17, wishIds = [] } = {}) {
+  const choices = [hero, situation, { ...problem, sensitive }, { ...ending, allows_tragic }];
+  const books = createBooks(`one ${bookTags}`);
+  return (
+    listRecommendedIds({ books, tags, wishes }, { choices, age, tastes: { wishIds, favourites: [] } })
+      .length > 0
+  );
+}
+
+test('a result never leaves the problem of a filtering step', () => {
+  const steps = createCatalogFixture().steps.map((step) => ({ ...step, is_filter: step.id === 'problem' }));
+  expect(listRecommendedIds({ steps, books: createBooks('three', 'one problem_1') })).toEqual(['2']);
+});
+
+test('a book of an earlier set of the sitting never returns', () => {
+  expect(listRecommendedIds({ books: createBooks('three', 'one') }, { shownBookIds: ['1'] })).toEqual(['2']);
+});
+
+describe.each([
+  ['a tragic ending', 'ends_tragically note_none'],
+  ['an unknown ending', 'note_none'],
+])('a book with %s', (_, bookTags) => {
+  test('is hidden by default', () => {
+    expect(isShown(bookTags)).toBe(false);
+  });
+
+  test('is shown after an ending that allows it', () => {
+    expect(isShown(bookTags, { allows_tragic: true })).toBe(true);
+  });
+
+  test('is hidden on a sensitive path, whatever the ending allows', () => {
+    expect(isShown(bookTags, { allows_tragic: true, sensitive: true })).toBe(false);
+  });
+});
+
+test.each([
+  ['note_suicide', 17, false],
+  ['note_suicide', 'adult', false],
+  ['note_self_harm', 17, false],
+  ['note_suicide_mention', 13, false],
+  ['note_suicide_mention', 14, true],
+  ['note_death', 11, true],
+  ['no_note_tag', 17, false],
+])('on a sensitive path, a book with %s at age %s is shown: %s', (note, age, expected) => {
+  expect(isShown(`ends_well ${note}`, { sensitive: true, age })).toBe(expected);
+});
+
+test.each([
+  ['note_death', false],
+  ['no_note_tag', false],
+  ['note_none', true],
+])('with deaths ruled out, a book with %s is shown: %s', (note, expected) => {
+  expect(isShown(`ends_well ${note}`, { wishIds: ['no_death'] })).toBe(expected);
+});
