@@ -608,17 +608,21 @@
   original_language: en
   genre: historical
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, past_era, investigation]
+  main_themes: [swashbuckling, unsolved_mystery]
+  tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway]
   confirmed_by: https://libok.net/writer/4481/kniga/21219/triz_djefri/klyuch_k_tayne/read
   annotation: >-
     Юный актёр одалживает незнакомцу рукопись новой пьесы Шекспира, а тот и не думает её возвращать. Пытаясь исправить свою оплошность, Питер добывает сонет с шифром, и след ведёт к заговору против королевы Елизаветы. Между тем ему самому лучше бы не привлекать внимания: в театр он попал, сбежав из родной деревни, где швырнул камень в знатного соседа. Есть что скрывать и его напарнику по имени Кит, которому подозрительно хорошо даются женские роли.
   retellings:
-    unsolved_mystery: >-
-      Чужой сонет, странный интерес к пьесе, обрывок подслушанного разговора по отдельности мало что значат. Заговор виден тому, кто не поленился сложить мелочи вместе.
     rivalry: >-
-      Кит играет лучше и забирает роли, и Питер изводится от зависти. Стоит признать чужой талант, как на месте соперника обнаруживается самый надёжный товарищ.
+      Напарник играет лучше и забирает роли, а юный актёр изводится от зависти. Стоит признать чужой талант, и соперник становится самым надёжным товарищем.
+  hooks:
+    swashbuckling: >-
+      Побег с бродячим театром, знакомство с Шекспиром и скачка через пол-Англии, чтобы успеть раньше выстрела в королеву.
+    unsolved_mystery: >-
+      Кому понадобилась рукопись новой пьесы и что зашифровано в плохом сонете?
 
 - id: troepolskiy-belyy-bim
   title: "Белый Бим Чёрное ухо"
@@ -627,17 +631,18 @@
   original_language: ru
   genre: realism
   age: [11, 16]
+  best_age: 12
   length: medium
-  main_themes: [loneliness]
-  tags: [protector, outsider, animals_nature, on_their_own]
+  main_themes: [animal_friend, animal_heroes]
+  tags: [protector, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, dogs, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Хозяина увезли в больницу, а объяснить это собаке невозможно, и сеттер Бим отправляется его искать. Всю жизнь он провёл рядом со старым Иваном Иванычем и уверен, что люди добры. Теперь ему предстоят улицы, рельсы, чужие дворы и самые разные встречные: школьник Толик, отзывчивая Даша, соседка, пишущая жалобы. По тому, как человек обходится с Бимом, о нём становится ясно всё.
   retellings:
-    loneliness: >-
-      Бим тоскует по одному-единственному человеку, но по пути связывает между собой многих. Даже в равнодушном городе есть те, кто остановится.
-    betrayal: >-
-      Бима обманывают те, к кому он подошёл с открытой душой. Стыдно должно быть им: доверчивость — не вина.
+    animal_friend: >-
+      Собаке не объяснишь, что такое больница. Бим знает одно: его человек где-то есть, а значит, надо искать.
+    animal_heroes: >-
+      Бим различает добрых и злых по запаху и голосу и всё равно каждому сначала верит. Люди этот экзамен сдают по-разному.
 
 - id: tsinberg-sedmaya-simfoniya
   title: "Седьмая симфония"
@@ -645,17 +650,18 @@
   original_language: ru
   genre: historical
   age: [11, 15]
+  best_age: 13
   length: short
-  main_themes: [early_responsibility]
-  tags: [protector, hard_times, on_their_own]
+  main_themes: [war, early_responsibility]
+  tags: [protector, hard_times, on_their_own, past_era, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_war, note_hunger, note_death, note_loved_one_death, note_neglect, leningrad_siege, second_world_war]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В блокадном Ленинграде четырнадцатилетняя Катя несёт чужого малыша, чтобы сдать его в детский дом, — и оставляет у себя. Мальчика нашли в пустой квартире, он едва жив. Катя и сама осталась одна, но теперь ей нужно добывать хлеб и тепло на двоих, работать и беречь названого брата. А где-то на фронте воюет человек, уверенный, что его маленький сын погиб.
   retellings:
-    early_responsibility: >-
-      По всем расчётам, лишний рот должен был отнять у Кати последние силы. Вышло иначе: ей есть ради кого вставать по утрам.
     war: >-
-      Голод одних ломает, а в других открывает невероятную стойкость. Катя не думает о подвиге, она просто делит хлеб и не выпускает маленькую руку.
+      Подвиг в блокадном городе выглядит так: разделить хлеб, растопить печку и не выпустить маленькую руку.
+    early_responsibility: >-
+      По всем расчётам лишний рот должен был отнять у Кати последние силы. А ей теперь есть ради кого вставать по утрам.
     orphan_adoption: >-
       Двое чужих друг другу детей, оставшись без взрослых, становятся семьёй. Родным делается тот, кого ты выходил и кто тебя ждёт.
 
@@ -666,18 +672,24 @@
   original_language: ru
   genre: science_fiction
   age: [11, 14]
+  best_age: 12
   length: short
-  main_themes: [unsolved_mystery]
-  tags: [thinker, journey, future_science]
+  main_themes: [space, science]
+  tags: [thinker, journey, future_science, long_ago, thoughtful, ends_well, demanding, man_lead, no_romance, dated, note_illness, maths_physics]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     Проснувшись утром, рассказчик подпрыгивает — и стукается головой о высокий потолок. Вещи стали вшестеро легче, за окном чёрное небо: вместе с домом и приятелем-физиком он каким-то образом очутился на Луне. Друзья перепрыгивают каменные груды, варят обед с помощью зеркал, наблюдают затмение и бегут вслед за Солнцем, чтобы не замёрзнуть. Будущий основатель космонавтики описал эту прогулку за три четверти века до высадки астронавтов.
   retellings:
-    unsolved_mystery: >-
-      Столкнувшись с невозможным, приятели принимаются взвешивать, бросать и измерять. Несколько простых опытов превращают пугающее чудо в задачу с ответом.
     survival: >-
       От лунной жары можно укрыться в ущелье, а от стужи — убежать вслед за Солнцем, если верно всё рассчитать. Знание физики оказывается самым нужным припасом.
+  hooks:
+    space: >-
+      Просыпаешься, подпрыгиваешь — и стукаешься о потолок. За окном чёрное небо, а чтобы не замёрзнуть, придётся бегом догонять Солнце.
+    science: >-
+      Почему на Луне кипяток не обжигает, а часы с маятником отстают? Двое приятелей проверяют всё сами.
+    unsolved_mystery: >-
+      Вещи вдруг стали вшестеро легче. Где мы? Ответ приятели добывают, взвешивая и роняя всё, что есть в доме.
 
 - id: tsudzimura-odinokiy-zamok
   title: "Одинокий замок в зазеркалье"
@@ -686,17 +698,23 @@
   original_language: ja
   genre: fantasy
   age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [bullying]
-  tags: [quiet_observer, outsider, magic_nearby]
+  main_themes: [bullying, loneliness]
+  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, east_asia, team_of_friends, shyness, retold_tale]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
   annotation: >-
     Семеро подростков играют в приставку и пьют чай в сказочном замке, старательно обходя вопрос, почему никто из них не в школе. Для Кокоро это спасение: после того, что устроили одноклассницы, ей страшно даже выйти на улицу, а сюда ведёт зеркало в её комнате. Вообще-то гостям положено искать ключ, который исполнит желание одного из них, — так объявила девочка в маске волка. Но весной замок закроется, а терять друг друга им хочется всё меньше.
   retellings:
     bullying: >-
-      Кокоро не ленится и не преувеличивает: с ней поступили жестоко, и она каждый день с этим сражается. Когда она рассказывает всё маме, выясняется, что защита есть и школа на свете не одна.
+      Кокоро не прогуливает и не ленится: она каждый день сражается, даже когда просто лежит за задёрнутыми шторами. И школа на свете не одна.
     loneliness: >-
-      Каждый из семерых думал, что он один такой. Люди, способные тебя понять, существуют, даже если сегодня их нет ни в твоём классе, ни на твоей улице.
+      Каждый из семерых думал, что он один такой. Твои люди существуют, даже если сегодня их нет ни в твоём классе, ни на твоей улице.
+    anxiety: >-
+      По утрам у Кокоро по-настоящему болит живот, а дойти до магазина — целая экспедиция. Легче становится, когда её перестают торопить.
+  hooks:
+    unsolved_mystery: >-
+      Где спрятан ключ, кто скрывается под волчьей маской и почему позвали именно этих семерых? Все подсказки лежат на виду.
 
 - id: turgenev-asya
   title: "Ася"
@@ -705,16 +723,17 @@
   original_language: ru
   genre: romance
   age: [13, 17]
+  best_age: 15
   length: short
   main_themes: [first_love]
-  tags: [outsider, dreamer, journey, past_era]
+  tags: [outsider, dreamer, journey, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, breakup]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Сегодня она карабкается по развалинам над пропастью, завтра смирно сидит за шитьём, и понять, какая Ася настоящая, невозможно. В городке на Рейне молодой путешественник знакомится с русским художником-любителем Гагиным и его семнадцатилетней сестрой. Он проводит у них вечер за вечером, подозревает, что они вовсе не брат и сестра, и не спрашивает себя, отчего это его так задевает. Ася же ничего не умеет чувствовать наполовину. Она назначает ему свидание.
   retellings:
     first_love: >-
-      Герой уверен, что главное слово успеет сказать завтра. Но человеку, который уже открылся, ответ нужен сейчас, и осторожность он слышит как отказ.
+      Ася решилась сказать всё сегодня, а он отложил своё единственное слово до завтра. Завтра ведь никуда не денется, правда?
     self_acceptance: >-
       Ася стыдится своего происхождения и примеряет роль за ролью, чтобы понравиться. А милее всего она в те минуты, когда забывает кого-то изображать.
 
@@ -725,9 +744,10 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 11
   length: short
-  main_themes: [injustice_repression]
-  tags: [outsider, protector, animals_nature, past_era]
+  main_themes: [injustice_repression, animal_friend]
+  tags: [outsider, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, some_romance, dated, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_persecution, dogs, blind_deaf, russian_history]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -735,8 +755,10 @@
   retellings:
     injustice_repression: >-
       У барыни всего лишь испортилось настроение, а услужливые люди превращают его в чужую беду. И всё же есть предел, за которым самый покорный человек перестаёт подчиняться.
+    animal_friend: >-
+      Сколько нежности в огромном угрюмом Герасиме, знает одна Муму: ей для этого не понадобились слова.
     loneliness: >-
-      Дворня уважает и побаивается Герасима, но друзей у него нет. Сколько в нём нежности, лучше всех знает Муму, которой для этого не понадобились слова.
+      Дворня уважает Герасима и побаивается, но друзей у него нет. В людном московском доме он живёт как на необитаемом острове.
 
 - id: turgenev-nakanune
   title: "Накануне"
@@ -745,16 +767,17 @@
   original_language: ru
   genre: romance
   age: [15, 17]
+  best_age: 17
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, rebel, past_era, summer_holidays]
+  tags: [dreamer, rebel, past_era, summer_holidays, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, girl_lead, much_romance, dated, classic, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, balls_manors]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     В Елену влюблены весёлый скульптор и добрейший учёный, а она ждёт человека, у которого слова не расходятся с делом. Лето 1853 года, дача под Москвой. Учёный Берсенев на свою беду сам знакомит её с другом — болгарином Инсаровым, бедным молчаливым студентом, который живёт ради освобождения родины. Любовь в его планы не входит, и, почувствовав опасность, он решает уехать не простившись. Значит, действовать придётся Елене.
   retellings:
     first_love: >-
-      Елена не ждёт, пока её выберут, и первой говорит о своём чувстве. Инсаров честно перечисляет, чего ей это будет стоить, и она решает, зная цену.
+      Елена не ждёт, пока её выберут, и признаётся первой. Ей честно перечисляют, чего это будет стоить, и на каждый пункт она отвечает, что знает.
     vocation: >-
       С детства Елене мало жалеть нищих и тощих дворовых собак, ей нужно настоящее дело. Её беспокойство, которое дома считают странностью, оказывается компасом.
 
@@ -765,20 +788,21 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: medium
   main_themes: [parents_conflict]
-  tags: [rebel, thinker, family_home, past_era]
+  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, note_death, note_loved_one_death, note_illness, father, medicine, unrequited_love, balls_manors, philosophy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Аркадий привозит в отцовскую усадьбу друга, который не признаёт ни авторитетов, ни стихов, ни любви и с утра режет лягушек. Будущий врач Базаров называет себя нигилистом и за две недели доводит до бешенства дядю-аристократа. Переспорить его трудно: он умён и беспощаден. Но впереди у него знакомство с красивой и спокойной Анной Одинцовой и поездка к собственным старикам, которые три года его ждали и боятся лишний раз обнять.
   retellings:
     parents_conflict: >-
-      Отцы здесь робеют перед сыновьями, читают их книжки и боятся отстать от века. За спорами о взглядах легко не заметить, что старшие просто очень соскучились.
+      Отцы здесь робеют перед сыновьями, читают их книжки и боятся лишний раз обнять. За спором о принципах не сразу слышно, что они просто соскучились.
     first_love: >-
-      Базаров объявил любовь чепухой и приходит в ярость, обнаружив её в себе. Чувство ломает его теорию, а сам он становится от этого глубже.
+      Нигилист объявил любовь чепухой и приходит в ярость, обнаружив её в себе.
     friendship: >-
-      Аркадий повторяет мысли Базарова и скрывает, что любит музыку и природу. Рано или поздно ученику приходится признаться, что он другой, даже рискуя дружбой.
+      Аркадий повторяет мысли друга и скрывает, что любит музыку и природу. Однажды придётся признаться, что он другой, даже рискуя дружбой.
 
 - id: turgenev-pervaya-lyubov
   title: "Первая любовь"
@@ -787,16 +811,19 @@
   original_language: ru
   genre: romance
   age: [14, 17]
+  best_age: 16
   length: short
-  main_themes: [first_love]
-  tags: [dreamer, summer_holidays, past_era]
+  main_themes: [first_love, heartbreak]
+  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, unrequited_love, love_triangle, father]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Шестнадцатилетний Володя должен готовиться в университет, но заглядывает через забор дачи — и об учебниках можно забыть. Соседка, княжна Зинаида, старше его на пять лет и вертит целой свитой поклонников: играет с ними в фанты, дразнит, а его производит в пажи. По одному её слову он прыгает с высокой стены. Потом Зинаида вдруг делается бледной и тихой, и Володя понимает: она полюбила. Ночью он идёт в сад с ножом в кармане — подстеречь соперника.
   retellings:
     first_love: >-
-      Для Зинаиды Володя ещё ребёнок, и с этим ничего не поделать. Но безответное лето не пропало зря: он узнал, как сильно умеет чувствовать, и не озлобился.
+      По одному её слову Володя прыгает со стены, а она видит в нём милого ребёнка. И всё равно это лето он не отдал бы ни за какое другое.
+    heartbreak: >-
+      Она любит другого, и узнать кого — больнее всего. Володя выходит из этой истории повзрослевшим и ни на кого не озлобившись.
     family_secret: >-
       Володе открывается, что у близких взрослых есть своя скрытая и мучительная жизнь. Понять её сразу он не может, да и отвечать за неё не ему.
 
@@ -806,20 +833,24 @@
   year: 1884
   original_language: en
   genre: adventure
-  age: [11, 17]
+  age: [11, 16]
+  best_age: 13
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [rebel, adventurer, journey, on_their_own, addiction]
+  main_themes: [voyage, guilt_conscience]
+  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, runaway, drinking_parent, satire, heist]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сбежав от пьяницы-отца, Гек разыгрывает собственную гибель и уплывает вниз по Миссисипи. Плот с ним делит беглый раб Джим, за которого назначена награда. Днём они прячутся, ночью плывут мимо разбитых пароходов и городков, где соседи стреляют друг в друга, а потом на плот напрашиваются два мошенника — Король и Герцог. Гека с детства учили, что помогать беглому — страшный грех, и с каждой милей ему труднее решить, как быть.
   retellings:
     guilt_conscience: >-
-      Всё, чему учили Гека, велит выдать Джима, а память подсовывает, как тот стоял за него ночную вахту. Бывает, что общие правила ошибаются, а жалость к живому человеку права.
+      Всё, чему учили Гека, велит выдать Джима, иначе гореть ему в аду. Гек честно думает и решает: ну, значит, гореть.
     prejudice: >-
       На плоту Гек слышит, как Джим тоскует по своим детям, и удивляется: совсем как белый. Предрассудку трудно пережить долгую дорогу рядом с тем, о ком он сложен.
     friendship: >-
       После злого розыгрыша в тумане Гек долго собирается с духом и всё-таки идёт просить прощения. С этой минуты на плоту плывут двое равных.
+  hooks:
+    voyage: >-
+      Плот, звёзды, река шириной в милю. Всё бы хорошо, но каждый раз, как Гек причаливает, приходится врать, переодеваться и удирать.
 
 - id: tven-priklyucheniya-toma-soyera
   title: "Приключения Тома Сойера"
@@ -827,20 +858,22 @@
   year: 1876
   original_language: en
   genre: adventure
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, past_era, summer_holidays]
+  tags: [joker, adventurer, past_era, summer_holidays, among_friends, real_world, long_ago, funny, gripping, warm, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_corporal_punishment, note_discrimination, note_alcohol, treasure, runaway]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Том Сойер способен продать приятелям право красить за него забор и явиться живым на собственные похороны. В сонном городке на Миссисипи он успевает побыть пиратом, кладоискателем и женихом Бекки Тэтчер. Но однажды ночью на кладбище Том и бродяга Гек Финн становятся свидетелями настоящего убийства. Мальчики клянутся молчать, ведь индеец Джо не прощает никому, — а судить тем временем собираются невиновного.
   retellings:
-    comic_trouble: >-
-      Любое наказание Том умеет превратить в игру, за место в которой ещё и платят. Осечка выходит лишь тогда, когда от его блестящей шутки плачет тётя Полли.
     guilt_conscience: >-
       Том носит арестанту гостинцы к тюремному окошку, но спать спокойнее не начинает. От совести не откупишься мелочью, если она требует встать и рассказать, что видел.
-    fear_courage: >-
-      В пещере, когда догорела последняя свеча, Тому страшно не меньше, чем Бекки. Он разматывает бечёвку и проверяет ещё один ход, потому что рядом человек, у которого силы кончились.
+  hooks:
+    comic_trouble: >-
+      Продать право красить забор, напоить кота лекарством, явиться на собственные похороны — и ведь Том каждый раз хотел как лучше. Себе.
+    thriller: >-
+      Полночь, кладбище, двое мальчишек за деревьями. Убийца пока не знает, что у него были свидетели.
 
 - id: tven-prints-i-nishchiy
   title: "Принц и нищий"
@@ -849,16 +882,18 @@
   original_language: en
   genre: historical
   age: [11, 14]
+  best_age: 11
   length: medium
-  main_themes: [injustice_repression]
-  tags: [dreamer, rebel, past_era, on_their_own]
+  main_themes: [swashbuckling, poverty]
+  tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, royal_court, rich_and_poor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Два мальчика, похожие как близнецы, на минуту меняются одеждой — и стража вышвыривает наследника английского престола за ворота. Оборвыш Том Кенти остаётся во дворце, где его признания принимают за безумие. А принц Эдуард узнаёт, как живётся в его стране без денег и титула: побои, воровская шайка, тюрьма. Ему не верит даже единственный защитник, Майлс Гендон. Между тем старый король умирает, и день коронации всё ближе.
   retellings:
-    injustice_repression: >-
-      Из дворца законы казались Эдуарду разумными, пока он не посидел в тюрьме с теми, кого по ним осудили. Судить о чужой жизни можно, лишь увидев её снизу.
     poverty: >-
-      Мальчик тот же самый, но в бархате его слушают, а в лохмотьях поднимают на смех. Том со Двора Отбросов судит разумнее вельмож: кошелёк ничего не сообщает об уме и сердце.
-    temptation: >-
-      К поклонам и нарядам Том привыкает быстрее, чем ожидал. Цену этой привычки он узнаёт, когда замечает в праздничной толпе собственную мать.
+      Мальчик тот же самый, но в бархате его слушают, а в лохмотьях поднимают на смех. Каждому королю полезно это проверить.
+    injustice_repression: >-
+      Из дворца законы казались принцу разумными, пока он не посидел в тюрьме с теми, кого по ним осудили.
+  hooks:
+    swashbuckling: >-
+      Наследник престола удирает от воровской шайки под защитой одной-единственной шпаги, а оборвыш во дворце не знает, можно ли самому почесать нос.

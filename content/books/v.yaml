@@ -5,17 +5,21 @@
   original_language: ru
   genre: humour
   age: [14, 17]
+  best_age: 16
   length: short
-  main_themes: [guilt_conscience]
-  tags: [joker, family_home]
+  main_themes: [family_warmth, comic_trouble]
+  tags: [joker, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, niche, play, classic, note_alcohol, father, lies, soviet_life]
   confirmed_by: http://casa-project.ru/knigi/kniga-starshij-syn.html
   annotation: >-
     Опоздав на последнюю электричку, студент Бусыгин ищет, где согреться, и с подачи случайного приятеля выдаёт себя за внебрачного сына незнакомого человека. Расчёт простой: переночевать и удрать. Но немолодой музыкант Сарафанов верит сразу и радуется так, что сбежать невозможно, ведь его собственные дети как раз собрались разъехаться. Вдобавок самозванец влюбляется в «сестру». Комедия на одни сутки, в которой всё всерьёз.
   retellings:
+    family_warmth: >-
+      Родным детям отец кажется чудаком и неудачником. Понадобился самозванец с улицы, чтобы разглядеть, какой им достался папа.
     guilt_conscience: >-
       Обмануть недоверчивого — игра, а обмануть того, кто тебе рад, невыносимо. Чужое доверие делает Бусыгина лучше, чем он собирался быть.
-    parents_conflict: >-
-      Родным детям отец кажется чудаком и неудачником. Нужен посторонний, выросший без отца, чтобы они увидели, какое им досталось богатство.
+  hooks:
+    comic_trouble: >-
+      Соврал, чтобы погреться, — и к утру у тебя любящий отец, младший брат и сестра, в которую ты совсем не по-братски влюблён.
 
 - id: vardenburg-pravilo-69
   title: "Правило 69 для толстой чайки"
@@ -24,17 +28,18 @@
   original_language: ru
   genre: realism
   age: [12, 15]
-  length: medium
-  main_themes: [fear_courage]
-  tags: [outsider, dreamer, big_passion, summer_holidays, grandparents]
+  best_age: 13
+  length: short
+  main_themes: [sport, self_acceptance]
+  tags: [outsider, dreamer, big_passion, summer_holidays, among_friends, real_world, set_today, funny, inspiring, easy, boy_lead, niche, note_alcohol, note_illness, speech, sea, team_of_friends]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Посреди океана никто не ждёт, пока ты договоришь фразу, — для заикающегося Якоба это серьёзный довод в пользу одиночной кругосветки. Пока же ему тринадцать, и не слушается его даже маленькая учебная лодка. Парусная секция мало похожа на школу великих мореплавателей: порядка здесь немного, а у ребят хватает бед на берегу. Якоб описывает всё это с мрачноватым юмором и сам не замечает, как у будущего одиночки заводится команда.
   retellings:
-    fear_courage: >-
-      Мечтать об океане безопаснее, чем сесть в маленькую лодку у всех на виду. Якоб боится, позорится и приходит снова — так и набирается морской стаж.
+    sport: >-
+      До кругосветки далеко: пока Якоба не слушается даже учебная лодка. Он боится, позорится и приходит снова — так и набирается морской стаж.
     self_acceptance: >-
-      Одиночное плавание манит ещё и тем, что там не надо ни с кем разговаривать. Но в команде, где неладно у каждого, Якоба готовы дослушать со всеми запинками.
+      Якоб мечтал об океане, где не надо разговаривать. А нашёл секцию, где у каждого что-то неладно и его дослушивают со всеми запинками.
 
 - id: varfolomeeva-mashka-kak-simvol-very
   title: "Машка как символ веры"
@@ -42,15 +47,16 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 13
   length: short
-  main_themes: [illness_disability]
-  tags: [protector, family_home]
+  main_themes: [loved_one_ill]
+  tags: [protector, family_home, real_world, set_today, moving, warm, easy, girl_lead, niche, note_illness, note_death, cancer, medicine]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Когда один ребёнок в семье заболевает раком, другому достаётся странная роль: быть здоровым и не мешать. Машка в больнице, родители живут от анализа до анализа, а её старшая сестра обнаруживает, что отдала бы что угодно за обычную домашнюю перепалку. Геройствовать никто из них не умеет. Они путаются, устают, шутят невпопад и всё-таки делают то, что нужно сегодня. Автор повести — врач, которая сама лечит таких детей.
   retellings:
-    illness_disability: >-
-      Страшный диагноз оказывается началом долгой работы, в которой есть дело для каждого. Машку лечат врачи, а семья учится верить буднично, день за днём.
+    loved_one_ill: >-
+      Машку лечат врачи, а остальные путаются, устают, шутят невпопад и делают то, что нужно сегодня. Вот так, буднично, и выглядит вера.
     siblings: >-
       Можно годами мечтать, чтобы младшая от тебя отстала, и похолодеть, когда дома стало тихо. Прежние ссоры с Машкой любви не отменяют: она была там всё время.
 
@@ -61,15 +67,16 @@
   original_language: ru
   genre: historical
   age: [13, 17]
+  best_age: 15
   length: short
   main_themes: [war]
-  tags: [protector, hard_times]
+  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, teen_favourite, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Старшина Васков и пять девушек-зенитчиц уходят в лес перехватить двух немецких диверсантов. Диверсантов оказывается шестнадцать. Идёт 1942 год, вокруг карельские озёра и болота, подмоги нет, а пропустить врага к железной дороге нельзя. У Риты, Жени, Лизы, Сони и Гали за плечами своя короткая жизнь, и угрюмый старшина впервые понимает, как дороги ему эти неуставные бойцы.
   retellings:
     war: >-
-      В сводках такой бой не займёт и строчки. А здесь у каждой есть имя, своё прошлое и свои надежды на завтра — и только так можно понять настоящую цену войны.
+      Одна читала Блока, другая всё ждала завтрашнего счастья, третья по ночам бегала к сыну. В сводке их бой не займёт и строчки.
     fear_courage: >-
       Девушкам страшно, и справляются они с этим по-разному. Васков никого не клеймит: он знает, что человек не создан для войны.
 
@@ -80,19 +87,20 @@
   original_language: ru
   genre: historical
   age: [14, 17]
+  best_age: 16
   length: medium
   main_themes: [war]
-  tags: [protector, hard_times]
+  tags: [protector, hard_times, past_era, real_world, last_century, moving, dark, gripping, ends_tragically, moderate, boy_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_content, note_hunger, note_illness, note_persecution, second_world_war]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лейтенант Коля Плужников прибывает в Брестскую крепость поздним вечером 21 июня 1941 года, и его даже не успевают внести в списки. Ему девятнадцать, он гордится новой формой и не знает здесь ни одного закоулка. Через несколько часов начнётся война. Фронт уйдёт далеко на восток, а в подвалах останутся жажда, темнота, хромая девушка Мирра и человек, которому никто не приказывал держаться.
   retellings:
     war: >-
-      Плужников мог бы уйти: он нигде не числится. Но пока хотя бы один человек не признал себя побеждённым, крепость остаётся крепостью.
+      Плужников нигде не числится и мог бы уйти. Но пока в подвалах остаётся хоть один несдавшийся человек, крепость не взята.
     fear_courage: >-
       В первые дни Коле случается и растеряться, и побежать. Стойкость приходит к нему позже, вместе с памятью о тех, кто его заслонил.
     first_love: >-
-      Мирра привыкла думать, что таких, как она, не любят. В подземелье, где почти нет света, её впервые видят по-настоящему.
+      Хромая девушка привыкла думать, что таких, как она, не любят. В подземелье, где почти нет света, её впервые видят по-настоящему.
 
 - id: vasilev-zavtra-byla-voyna
   title: "Завтра была война"
@@ -101,38 +109,42 @@
   original_language: ru
   genre: historical
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [injustice_repression]
-  tags: [rebel, protector, school_life, hard_times]
+  main_themes: [injustice_repression, growing_up]
+  tags: [rebel, protector, school_life, hard_times, among_friends, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_persecution, note_suicide, note_child_death, note_loved_one_death, note_death, note_domestic_abuse, note_corporal_punishment, note_war, stalin_terror, soviet_life, friend_loss, girls_friendship]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Осенью 1940 года у девятиклассницы Вики Люберецкой арестовывают отца, и в школе ждут, что она от него отречётся. Ещё вчера девятый «Б» праздновал дни рождения, влюблялся и слушал полузапретного Есенина. Искра Полякова, самая убеждённая комсомолка класса, привыкла не сомневаться ни в чём. Теперь ей нужно выбрать между тем, чему учила мать, и подругой, которой она верит.
   retellings:
     injustice_repression: >-
-      Когда человека объявляют врагом без доказательств, простые поступки становятся подвигом: прийти к Вике домой, говорить с ней по-прежнему, не отвернуться.
-    peer_pressure: >-
-      Искра всегда была заодно с большинством и гордилась этим. Взрослеет она в тот день, когда разрешает себе усомниться.
+      От девятиклассницы ждут, что она встанет и отречётся от отца. В такую осень просто зайти к ней домой — уже поступок.
+    growing_up: >-
+      Самая правильная девочка в классе всегда знала все ответы. Взрослой она становится в день, когда разрешает себе усомниться.
     betrayal: >-
       Отступаются обычно тихо и с разумными объяснениями. Девятый класс запоминает на всю жизнь, кто нашёл такие объяснения, а кто всё равно пришёл.
 
 - id: vayner-era-miloserdiya
   title: "Эра милосердия"
+  other_titles: ["Место встречи изменить нельзя"]
   author: Аркадий Вайнер, Георгий Вайнер
   year: 1975
   original_language: ru
   genre: detective
   age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [guilt_conscience]
-  tags: [protector, thinker, investigation, past_era]
+  main_themes: [whodunit]
+  tags: [protector, thinker, investigation, past_era, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_war, note_neglect, mafia, soviet_life]
   confirmed_by: https://beta.livelib.ru/review/4637156-era-miloserdiya-arkadij-vajner-georgij-vajner
   annotation: >-
     Москва 1945 года боится банды «Чёрная кошка», и вчерашний фронтовой разведчик Володя Шарапов приходит в уголовный розыск её ловить. Его начальник Глеб Жеглов блестящ, бесстрашен и уверен, что с преступниками годятся любые средства. По делу об убийстве уже арестован врач Груздев, улики убедительны. Но Шарапов сомневается, и ему предстоит пойти и против банды, и против своего кумира.
   retellings:
     guilt_conscience: >-
-      Жеглов подбрасывает улику вору и считает, что служит правде. Шарапов чувствует: закон, который раз согнули для хорошего дела, потом согнут для любого.
-    unsolved_mystery: >-
-      Удобная версия опасна тем, что её перестают проверять. Шарапов возвращается к мелким нестыковкам, потому что за ними судьба живого человека.
+      Можно ли подбросить вору кошелёк, если точно знаешь, что он вор? Начальник не сомневается, а Шарапов не может с этим жить.
+  hooks:
+    whodunit: >-
+      Все улики указывают на мужа убитой, и только новичок сомневается. А потом ему придётся самому идти в банду — одному и под чужим именем.
 
 - id: vegelius-pravda-o-salli-dzhons
   title: "Правда о Салли Джонс"
@@ -141,17 +153,20 @@
   original_language: sv
   genre: detective
   age: [11, 15]
+  best_age: 12
   length: long
-  main_themes: [injustice_repression]
-  tags: [protector, outsider, investigation, journey, sea]
+  main_themes: [unsolved_mystery, voyage]
+  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, sea, global_south, inventions, music]
   confirmed_by: https://papmambook.ru/articles/3664
   annotation: >-
     Салли Джонс — отличный судовой механик, она умеет читать и печатать на машинке, но не говорит, потому что она горилла. В Лиссабоне её лучшего друга, моряка по прозвищу Старшой, сажают за убийство, которого он не совершал. Оставшись одна в городе, где за ней охотится толпа, Салли находит приют у певицы Аны и учится чинить гармони. А потом ниточка от оброненного медальона уводит её через моря, до самого дворца индийского махараджи.
-  retellings:
-    injustice_repression: >-
-      Приговор вынесен, дело закрыто, а у главной защитницы нет даже голоса. Салли берётся за несправедливость как за сломанный мотор: деталь за деталью, сколько бы времени ни ушло.
+  hooks:
     unsolved_mystery: >-
-      При молчаливой горилле люди не стесняются быть собой. Салли смотрит, слушает и запоминает — и подбирается к правде ближе, чем вся лиссабонская полиция.
+      Моряк сидит за убийство, а тела так и не нашли. Полиция дело закрыла, поэтому за него берётся горилла.
+    voyage: >-
+      Из лиссабонских переулков — в машинное отделение парохода, а оттуда во дворец махараджи. Хороший механик нужен везде, даже мохнатый.
+    animal_heroes: >-
+      Салли Джонс не говорит, поэтому при ней не стесняются. Потом она садится за пишущую машинку.
 
 - id: vekhova-bumazhnye-maki
   title: "Бумажные маки"
@@ -159,37 +174,46 @@
   year: 1999
   original_language: ru
   genre: memoir
-  age: [13, 17]
+  age: [14, 17]
+  best_age: 16
   length: short
   main_themes: [illness_disability]
-  tags: [quiet_observer, dreamer, hard_times, grandparents]
+  tags: [quiet_observer, dreamer, hard_times, past_era, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, true_story, note_persecution, note_loved_one_death, note_illness, note_war, stalin_terror, mobility, parent_loss, soviet_life, faith]
   confirmed_by: https://ug.ru/maki-bumazhnye-slezy-nastoyashhie-knigi-lechat-dushu
   annotation: >-
     Новенькую вносят в палату на руках, и со всех кроватей к ней поворачиваются головы: как тебя зовут? Так Марианна попадает в санаторий для детей с костным туберкулёзом, где пройдёт немалая часть её детства. Здесь лёжа дружат, читают, поют, всерьёз верят в домовых и подозревают повсюду шпионов. А за стенами палаты осталась история её родителей, которых отняли ссылка и война, и эту историю ей предстоит собирать уже взрослой.
   retellings:
     illness_disability: >-
-      Болезнь уложила Марианну в постель, но детства не отменила. В палате есть подруги, книжки и песни, и у каждой из лежащих девочек своя большая жизнь.
+      Болезнь уложила Марианну в постель на годы, но детства не отменила: лёжа тоже можно дружить, петь хором и выслеживать шпионов.
     orphan_adoption: >-
       Родителей Марианна почти не успела узнать. Собирая их жизнь по крупицам, она возвращает себе важное знание: её ждали и любили.
+    injustice_repression: >-
+      Марианну отправили в ссылку новорождённой. Взрослой она по крупицам собирает историю семьи, которую у неё отняли.
 
 - id: veltistov-elektronik
   title: "Электроник — мальчик из чемодана"
+  other_titles: ["Приключения Электроника"]
   author: Евгений Велтистов
   year: 1964
   original_language: ru
+  series: "Приключения Электроника"
   genre: science_fiction
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [self_acceptance]
-  tags: [joker, thinker, school_life, future_science]
+  main_themes: [robots]
+  tags: [joker, thinker, school_life, future_science, set_in_future, funny, warm, ends_well, easy, boy_lead, creature_lead, no_romance, niche, classic, note_none, inventions, maths_physics, lies]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Из гостиничного номера профессора Громова сбегает робот, как две капли воды похожий на школьника Сергея Сыроежкина. Встретившись, двойники быстро договариваются: Электроник ходит на уроки, а Сергей наслаждается свободой. Вскоре Сыроежкин уже знаменитый математик, бегун и фокусник. Вот только настоящему Сыроежкину приходится прятаться, и места в собственной жизни у него остаётся всё меньше.
   retellings:
     self_acceptance: >-
       Улучшенная копия собирает аплодисменты, а Сергею достаётся одиночество. Быть собой, со всеми промахами, оказывается интереснее, чем числиться гением.
+  hooks:
+    robots: >-
+      Робот с твоим лицом ходит за тебя в школу и получает пятёрки. Мечта! Вот только тебе самому теперь нигде нельзя показываться.
     comic_trouble: >-
-      Один секрет на двоих требует всё новых уловок, особенно если напарник то и дело поражает всех талантами. Самый короткий выход из путаницы — признание.
+      Сыроежкин внезапно прославился как математик, бегун и фокусник. Главное теперь — чтобы не попросили повторить.
 
 - id: verkin-chudovishche-s-ulitsy-rozy
   title: "Чудовище с улицы Розы"
@@ -198,17 +222,19 @@
   original_language: ru
   genre: horror
   age: [13, 16]
+  best_age: 14
   length: medium
-  main_themes: [fear_courage]
-  tags: [protector, outsider, family_home, magic_nearby]
+  main_themes: [real_scare]
+  tags: [protector, outsider, family_home, uncanny_world, set_today, scary, gripping, dark, moderate, boy_lead, sure_hit, note_frightening, note_violence, note_animal_death, note_death, monsters, dogs, foster_family]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Осиротевшую Римму в доме жалеют все, и только один человек уверен, что рядом с ней опасно засыпать. Он и сам здесь не родной: вырос в детском доме, а теперь у него есть Ма, Па, смешливая Ли и огромный пёс Бакс, который до смешного боится пылесоса. О дальней родственнице семья узнала совсем недавно, и с её приездом вокруг становится всё неспокойнее. Доказательств у рассказчика никаких, и защищать своих ему придётся от той, кого все считают безобидной девочкой.
   retellings:
-    fear_courage: >-
-      Страшнее всего видеть опасность, в которую больше никто не верит. Герой боится по-настоящему, но за его спиной Ли, и это решает дело.
     orphan_adoption: >-
-      Тот, кто долго жил без дома, знает ему цену лучше всех. Ма и Па стали для мальчика родными безо всякого кровного родства, и бережёт он их как родных.
+      Тот, кто долго жил без дома, знает ему цену лучше всех. Приёмную семью мальчик бережёт как родную — потому что она и есть родная.
+  hooks:
+    real_scare: >-
+      В доме поселилась тихая сиротка, и все её жалеют. Только приёмный сын чует, что засыпать рядом с ней нельзя, — и кто ему поверит?
 
 - id: verkin-drug-aprel
   title: "Друг-апрель"
@@ -217,19 +243,22 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [first_love]
-  tags: [rebel, protector, family_home, addiction]
+  main_themes: [first_love, poverty]
+  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, anger, breakup, village]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Аксён любит Ульяну с детского сада и готов драться с каждым, кто к ней приблизится. Теперь её рядом нет, а он живёт всё на том же глухом железнодорожном разъезде: мать пьёт, старший брат ворует, младший, Тюлька, вечно голоден. Объявившийся дядька затевает мутные дела и учит жизни. Мимо идут поезда, подступает весна. Аксён перебирает прошлое, ищет, где всё сломалось, и упрямо ждёт встречи, после которой всё можно будет исправить.
   retellings:
     first_love: >-
-      Аксён умеет отбить Ульяну у целого света, но кулаками нельзя удержать человека рядом. Даже самой верной любви приходится спрашивать, чего хочет другой.
+      Аксён может отбить Ульяну у целого света. Чего кулаками не добьёшься, так это чтобы она сама захотела остаться.
     poverty: >-
-      Разъезд, где все давно махнули на себя рукой, затягивает как болото. Аксён его не выбирал, а значит, не обязан считать своей судьбой.
+      Поезда идут мимо, дома пусто в кастрюлях, и все давно махнули на себя рукой. Аксён этот разъезд не выбирал и не обязан считать его судьбой.
+    heartbreak: >-
+      Аксён снова и снова перебирает прошлое: где сломалось? Ответа нет, а весна всё равно подступает.
     early_responsibility: >-
-      Когда взрослым ни до чего нет дела, у Тюльки остаётся только брат. Эта ноша досталась Аксёну несправедливо, и всё же в заботе о младшем видно лучшее, что в нём есть.
+      Когда взрослым ни до чего нет дела, у младшего остаётся только брат. Ноша досталась Аксёну несправедливо, но в этой заботе видно лучшее, что в нём есть.
 
 - id: verkin-gerda
   title: "Герда"
@@ -238,17 +267,20 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [fear_courage]
-  tags: [quiet_observer, dreamer, family_home, animals_nature]
+  main_themes: [animal_friend, guilt_conscience]
+  tags: [quiet_observer, dreamer, family_home, animals_nature, real_world, set_today, thoughtful, dark, twist, demanding, boy_lead, girl_lead, niche, note_violence, note_animal_cruelty, note_mental_illness, dogs, rich_and_poor, literary_puzzle]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Бойцовая собака появилась неизвестно откуда ровно в ту минуту, когда Гоше и его младшей сестре Альке больше не на кого было надеяться. Так у благополучной семьи Орловых завелась Герда. О том, что именно тогда случилось, брат и сестра говорить не спешат: шутят, отвлекаются, ходят вокруг да около. Но прежняя уютная жизнь уже дала трещину. А взрослые всё тревожнее поглядывают на спасительницу: рядом с такой силой неуютно даже тем, кто ей обязан.
   retellings:
-    fear_courage: >-
-      Опасность миновала, а страх остался жить в доме. Алька и Гоша справляются с ним по-разному, и обоим легче, когда рядом дышит кто-то надёжный.
+    animal_friend: >-
+      Герда спасла детей, ничего не спросив. Теперь очередь людей, и у них, как всегда, находятся обстоятельства.
     guilt_conscience: >-
-      Благодарить легко, пока спаситель никому не мешает. Рядом с Гердой становится видно, чего стоит порядочность хорошей семьи, когда за неё надо платить покоем.
+      Благодарить легко, пока спаситель никому не мешает. Сколько стоит порядочность хорошей семьи, если платить за неё надо собственным покоем?
+    growing_up: >-
+      Гоша взрослеет вдруг, посреди беззаботного лета: решать надо сейчас, а спросить не у кого.
 
 - id: verkin-oblachnyy-polk
   title: "Облачный полк"
@@ -257,15 +289,16 @@
   original_language: ru
   genre: historical
   age: [13, 17]
+  best_age: 15
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, adventurer, hard_times, past_era]
+  tags: [quiet_observer, adventurer, hard_times, past_era, among_friends, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, second_world_war, friend_loss]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Партизан Саныч уверяет, что он заговорённый: его даже сфотографировать ни у кого не выходит. Городской мальчик Димка, у которого война отняла дом и семью, ходит с ним по лесам и болотам, мёрзнет, мечтает о еде и слушает его бесконечные байки. Боёв здесь немного, зато много дороги, ожидания и разговоров, от которых то смешно, то страшно. Спустя десятилетия правнук спросит, на что была похожа война, и Димка вспомнит ту осень и ту зиму.
   retellings:
     war: >-
-      Саныч и Димка и в партизанах остаются мальчишками: привирают, хотят есть, строят планы. Оттого и видно без громких слов, сколько отнимает у них война.
+      Двое мальчишек месят болота, хотят есть и травят байки. Ни одного громкого слова — поэтому так больно понимать, что памятники ставят вот этим.
     grief: >-
       Можно дожить до правнуков и всё ещё искать знакомое лицо. Димкина память не слабеет с годами, и никто не вправе требовать, чтобы она ослабела.
 
@@ -275,18 +308,22 @@
   year: 1878
   original_language: fr
   genre: adventure
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [early_responsibility]
-  tags: [protector, adventurer, journey, past_era, sea]
+  main_themes: [voyage]
+  tags: [protector, journey, past_era, real_world, long_ago, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_persecution, note_discrimination, note_abduction, note_violence, note_alcohol, sea, global_south, dogs]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Капитан и все матросы гибнут на охоте за китом, и единственным моряком на борту остаётся пятнадцатилетний Дик Сэнд. Посреди Тихого океана он принимает командование «Пилигримом», на котором плывут женщина с маленьким сыном, чудак-энтомолог и пятеро спасённых с разбитого судна. Дик держит курс на Америку и не знает, что кок Негоро уже побывал у компаса. На берегу, куда их наконец выбрасывает, встречаются совсем не те звери, каким положено там водиться.
   retellings:
     early_responsibility: >-
       Дик знает, как многого не умеет, и всё же встаёт к штурвалу, потому что больше некому. Он ошибается, но не бросает людей и не стесняется опереться на их руки.
+  hooks:
+    voyage: >-
+      Посреди океана к штурвалу встаёт пятнадцатилетний. Курс он держит точно по компасу — под который кто-то подложил железный брусок.
     survival: >-
-      Любезный проводник уверяет, что всё в порядке, а Дик видит следы, которых здесь быть не может. В опасности собственным глазам стоит верить больше, чем успокоительным словам.
+      Проводник уверяет, что это Южная Америка. Откуда же тогда жирафы и чей это рёв по ночам?
 
 - id: vern-tainstvennyy-ostrov
   title: "Таинственный остров"
@@ -295,38 +332,45 @@
   original_language: fr
   genre: adventure
   age: [11, 16]
+  best_age: 13
   length: long
   main_themes: [survival]
-  tags: [thinker, protector, animals_nature, journey, sea]
+  tags: [thinker, protector, animals_nature, journey, real_world, long_ago, inspiring, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_illness, desert_island, inventions, sea, pirates, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ураган выбрасывает на необитаемый остров пятерых беглецов с воздушного шара, и на всех у них одна спичка и одно пшеничное зерно. Зато среди них инженер Сайрес Смит, способный добыть огонь стёклами от часов. Вместе с юным Гербертом и остальными он обжигает кирпич, плавит железо и устраивает дом в гранитной скале. Вот только на острове творятся необъяснимые вещи: в добыче находят дробинку, а в безвыходную минуту неизвестно откуда приходит помощь.
-  retellings:
+  hooks:
     survival: >-
-      Они с первых дней отказываются считать себя потерпевшими крушение и зовутся колонистами. Знания и десять дружных рук заменяют целый трюм припасов.
+      Одна спичка, одно зерно и собачий ошейник. Через пару лет у этих пятерых будут хлеб, лифт и телеграф.
+    science: >-
+      Как добыть огонь стёклами от часов, измерить скалу шестом и сварить взрывчатку из того, что лежит под ногами.
     unsolved_mystery: >-
-      Сайрес Смит не списывает странности на чудо и не отмахивается от них. Он копит факты годами, оставляя вопрос открытым, пока не появится честный ответ.
+      Остров необитаем, это проверено. Тогда откуда в жарком дробинка?
 
 - id: vesterfeld-urodina
   title: "Уродина"
   author: Скотт Вестерфельд
   year: 2005
   original_language: en
+  series: "Мятежная"
+  standalone: false
   genre: dystopia
   age: [13, 16]
+  best_age: 14
   length: long
-  main_themes: [self_acceptance]
-  tags: [adventurer, rebel, journey, future_science, ecology]
+  main_themes: [against_the_system, appearance]
+  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, girls_friendship, runaway, lies]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Тэлли пробирается через дикие земли на летающей доске, и на шее у неё маячок: стоит его включить, и убежище беглецов будет раскрыто. Среди них её подруга Шэй. Плата за предательство — операция, которую в их мире делают всем шестнадцатилетним и без которой обычное лицо считается уродством. Тэлли мечтала о ней всю жизнь. Но у людей, отказавшихся от красоты, ей неожиданно хорошо, и она день за днём откладывает решение.
   retellings:
-    self_acceptance: >-
-      Тэлли с детства учили видеть в зеркале список дефектов. Среди обычных лиц глаз понемногу отвыкает, и возникает вопрос, кому было выгодно её недовольство собой.
+    appearance: >-
+      Тэлли с детства видит в зеркале список дефектов. Среди неисправленных лиц глаз отвыкает, и возникает вопрос: а кому было выгодно, чтобы она себе не нравилась?
     guilt_conscience: >-
       Тэлли откладывает признание, надеясь, что всё уладится тайком. Но исправлять сделанное можно лишь с той минуты, когда скажешь о нём вслух.
-    peer_pressure: >-
-      Когда все мечтают об одном и том же, отказ выглядит безумием. Шэй первой спрашивает, её ли это мечта, и вопрос оказывается заразным.
+  hooks:
+    against_the_system: >-
+      В шестнадцать лет каждого бесплатно делают красавцем и отправляют на вечную вечеринку. Зачем же тогда так охотятся на тех, кто отказался?
 
 - id: veydzhenen-populyarnost
   title: "Популярность. Дневник подростка-изгоя"
@@ -335,17 +379,18 @@
   original_language: en
   genre: memoir
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [loneliness]
-  tags: [quiet_observer, outsider, school_life, books_writing]
+  main_themes: [loneliness, self_acceptance]
+  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, shyness, fashion]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Подойти в школьной столовой к чужой компании, сесть и заговорить, а назавтра выбрать следующий стол — такое задание даёт себе застенчивая Майя. К этому времени одноклассники уже видели её в жемчуге и старомодных нарядах. Они не знают, что идёт опыт: весь восьмой класс Майя проверяет на себе советы из книжки для девушек пятидесятых годов. Школа у неё техасская, у самой мексиканской границы, и нравы там совсем не кружевные. Дневник настоящий, провалы в нём тоже.
   retellings:
     loneliness: >-
-      Пересаживаясь в столовой от компании к компании, Майя делает открытие: робеет не она одна. Обычное приветствие срабатывает лучше всех причёсок из пособия.
+      Майя обходит столовую стол за столом и делает открытие: робеют все. Простое приветствие работает лучше любых причёсок из пособия.
     self_acceptance: >-
-      После того как придёшь в школу одетой по моде пятидесятых и останешься жива, чужие смешки теряют силу. Уверенность у Майи появляется от поступков, которых она боялась.
+      Приди в школу в жемчуге и наряде пятидесятых, доживи до вечера — и чужие смешки уже никогда не будут такими страшными. Проверено на себе.
 
 - id: veyer-marsianin
   title: "Марсианин"
@@ -354,38 +399,44 @@
   original_language: en
   genre: science_fiction
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [survival]
-  tags: [thinker, joker, on_their_own, future_science]
+  main_themes: [survival, space]
+  tags: [thinker, joker, on_their_own, future_science, set_in_future, gripping, funny, inspiring, ends_well, moderate, man_lead, no_romance, teen_favourite, diary_form, note_profanity, note_suicide_mention, inventions, aviation, biology, maths_physics]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Экипаж улетел с Марса, посчитав Марка Уотни погибшим, а он очнулся. Связи нет, следующая экспедиция прибудет через четыре года, еды хватит от силы на один. К счастью, Марк — ботаник и инженер, у него есть несколько картофелин, изолента и чужая коллекция диско. Он добывает воду из ракетного топлива, ведёт уморительный дневник и чинит всё, что ломается, хотя планета изобретает новые поломки быстрее.
-  retellings:
+  hooks:
     survival: >-
-      Беда целиком слишком велика, поэтому Марк делит её на задачи: сегодня воздух, завтра вода. Отругаться, пошутить, посчитать — и прожит ещё один день.
-    loneliness: >-
-      Единственный человек на планете продолжает вести записи, словно его слушают. И он прав: о нём думает куда больше людей, чем видно из его палатки.
+      Дано: один человек, одна планета, дюжина картофелин и изолента. Требуется: не умереть четыре года.
+    space: >-
+      Марк — лучший ботаник на Марсе. Правда, только потому, что остальные улетели без него.
+    science: >-
+      Как получить воду из ракетного топлива и взорваться при этом совсем чуть-чуть? Расчёты прилагаются.
 
 - id: veyer-proekt-ave-mariya
   title: "Проект «Аве Мария»"
+  other_titles: ["Проект «Конец света»"]
   author: Энди Вейер
   year: 2021
   original_language: en
   genre: science_fiction
-  age: [14, 17]
+  age: [13, 17]
+  best_age: 15
   length: long
-  main_themes: [friendship]
-  tags: [thinker, joker, journey, future_science]
+  main_themes: [space, science]
+  tags: [thinker, joker, journey, future_science, set_in_future, gripping, funny, warm, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, note_death, note_suicide_mention, note_drugs, note_alcohol, aliens, maths_physics, biology, inventions]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Солнце тускнеет, и разбираться с этим за много световых лет от дома приходится школьному учителю. Райланд Грейс — единственный, кто пережил перелёт, причём даже то, что он не на Земле, ему пришлось выяснять с рулеткой и секундомером. Цель экспедиции — звезда, которая почему-то не заболела, как её соседки. Ответ можно отправить людям, а вот топлива на обратный путь нет. Вскоре оказывается, что та же беда привела сюда кое-кого ещё.
   retellings:
     friendship: >-
       Для дружбы не обязательны общий язык и даже общий воздух. Хватает общей беды, терпеливо составленного словаря и готовности посторожить чужой сон.
-    fear_courage: >-
-      Грейс совсем не герой: он очень хочет жить и отчаянно боится. Смелость приходит к нему, когда появляется тот, за кого страшнее, чем за себя.
-    survival: >-
-      Когда ничего не понятно, можно измерить хоть что-нибудь. Школьная физика и любопытство вытаскивают Грейса оттуда, где отчаяние только отняло бы время.
+  hooks:
+    space: >-
+      Он просыпается рядом с двумя мертвецами и не помнит своего имени. Потом выясняется, что солнце за бортом — не наше.
+    science: >-
+      Звёзды кто-то ест. Чтобы спасти Землю, у школьного учителя есть лаборатория, секундомер и привычка всё проверять опытом.
 
 - id: vilke-gribnoy-dozhd-dlya-geroya
   title: "Грибной дождь для героя"
@@ -394,34 +445,39 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [adventurer, quiet_observer, summer_holidays]
+  main_themes: [growing_up]
+  tags: [adventurer, quiet_observer, summer_holidays, among_friends, real_world, last_century, warm, thoughtful, moderate, girl_lead, niche, short_stories, note_bullying, note_illness, village, blind_deaf, team_of_friends]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     На даче за день можно прожить целую жизнь, и взрослые об этом даже не узнают. Пашка, Симка, Полинка и их приятели сами решают, куда сегодня лезть, чего бояться и кого принимать в игру. Свобода эта с острыми краями: когда всем весело, легко проглядеть, что кому-то рядом больно, — например, Ринке, которая плохо слышит. В книге несколько летних историй, и дети в них то и дело натыкаются на чувства, которые пока велики им, как чужие резиновые сапоги.
   retellings:
+    growing_up: >-
+      Пруд, заброшенный дом, свобода до самого вечера — и первые чувства, которые пока велики, как чужие резиновые сапоги.
     guilt_conscience: >-
       Обидеть можно на бегу, за компанию, вовсе того не желая. Горячий стыд, который настигает дачную стаю потом, означает, что чужая боль наконец стала заметна.
     illness_disability: >-
-      Для дразнящих Ринка — только девочка, которая плохо слышит. Тому, кто подойдёт ближе, открывается целый человек, о котором дразнилка не сообщает ничего.
+      Для тех, кто дразнит, она только девочка, которая плохо слышит. Тому, кто подойдёт ближе, открывается целый человек.
 
 - id: vilmont-sysknoe-byuro-kvartet
   title: "Сыскное бюро «Квартет»"
   author: Екатерина Вильмонт
   year: 1996
   original_language: ru
+  series: "Сыскное бюро «Квартет»"
   genre: detective
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, thinker, investigation, grandparents]
+  main_themes: [whodunit]
+  tags: [adventurer, thinker, investigation, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, young_detectives, team_of_friends, girls_friendship]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Соседка боится входить в собственную квартиру: там, кажется, завелось привидение. Московские школьницы Ася и Матильда в духов не верят и начинают своё расследование. Асин дедушка, знаменитый оперный певец, очень кстати возвращается с гастролей, а знакомые мальчики, Митя и Костя, превращают дуэт в квартет. На дворе девяностые, взрослым лучше знать поменьше, а дело выходит серьёзнее, чем казалось.
-  retellings:
-    unsolved_mystery: >-
-      Пока взрослые ахают или отмахиваются, Ася с Мотькой смотрят, слушают и сопоставляют. Любопытство вчетвером — уже почти сыскная служба.
+  hooks:
+    whodunit: >-
+      У соседки завелось привидение. Ася с Матильдой в духов не верят и намерены выяснить, кто это и что ему нужно в чужой квартире.
 
 - id: vladimov-vernyy-ruslan
   title: "Верный Руслан"
@@ -430,17 +486,18 @@
   original_language: ru
   genre: historical
   age: [15, 17]
+  best_age: 17
   length: medium
-  main_themes: [injustice_repression]
-  tags: [protector, hard_times, animals_nature]
+  main_themes: [injustice_repression, animal_heroes]
+  tags: [protector, hard_times, animals_nature, real_world, last_century, dark, moving, thoughtful, ends_tragically, demanding, creature_lead, no_romance, niche, classic, note_persecution, note_violence, note_death, note_animal_death, note_animal_cruelty, note_alcohol, note_hunger, dogs, stalin_terror]
   confirmed_by: https://beta.livelib.ru/work/1001894199/reviews-vernyj-ruslan-georgij-vladimov
   annotation: >-
     Однажды утром караульный пёс Руслан видит, что ворота лагеря открыты, а бараки пусты, и решает: все сбежали. Ему не объяснить, что заключённых отпустили и Служба кончилась. Другие собаки пристраиваются по дворам, а он не берёт еды из чужих рук и каждый день ходит на станцию ждать новый этап. Умный, честный и храбрый зверь хранит верность тому единственному, чему его научили люди.
   retellings:
     injustice_repression: >-
-      Несвобода калечит и тех, кто её охраняет. Лучшие качества Руслана поставили на службу злу, и он искренне принимает колючую проволоку за порядок.
-    betrayal: >-
-      Руслан отдал хозяину всё, а тот просто ушёл. Преданность драгоценна, поэтому человеку стоит спрашивать себя, кому и чему он её отдаёт.
+      Честность, храбрость, верность — всё лучшее в Руслане поставили охранять колючую проволоку. И он уверен, что за ней людям было хорошо.
+    animal_heroes: >-
+      Лагерь глазами пса, который любил его больше жизни. Руслана жалко до слёз, и от этой жалости особенно страшно.
 
 - id: vnukov-odin
   title: "Один"
@@ -449,35 +506,37 @@
   original_language: ru
   genre: adventure
   age: [11, 15]
+  best_age: 12
   length: medium
   main_themes: [survival]
-  tags: [thinker, on_their_own, animals_nature, sea]
+  tags: [thinker, on_their_own, animals_nature, real_world, last_century, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_hunger, note_illness, desert_island, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Читать про робинзонов весело, пока сам не сидишь на мокрых камнях без огня, еды и крыши. Саша Бараш жил с отцом при океанологической станции на Дальнем Востоке, а теперь он единственный житель островка, о котором ничего не знает: хватило одной волны, чтобы оказаться за бортом. Спросить совета не у кого, и каждую простую вещь в четырнадцать лет приходится изобретать заново. В предисловии автор пишет, что услышал эту историю от самого героя.
-  retellings:
+  hooks:
     survival: >-
-      На острове в дело идёт каждая мелочь из карманов и каждое случайное знание. Саша держится, потому что после любой неудачи пробует ещё раз, немного иначе.
-    loneliness: >-
-      Без единого голоса вокруг Саша вспоминает отца и прежние разговоры. Близкие помогают ему даже издалека — тем, чему успели научить.
+      Одна волна — и ты на пустом острове с тем, что было в карманах. Робинзону хотя бы достался целый корабль припасов.
 
 - id: vodovozova-istoriya-odnogo-detstva
   title: "История одного детства"
   author: Елизавета Водовозова
   original_language: ru
   genre: memoir
-  age: [11, 15]
+  age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [injustice_repression]
-  tags: [quiet_observer, thinker, past_era, school_life]
+  main_themes: [teachers]
+  tags: [quiet_observer, thinker, past_era, school_life, family_home, real_world, long_ago, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, niche, true_story, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_corporal_punishment, note_neglect, note_hunger, note_persecution, boarding_school, russian_history, mother, girls_rights, balls_manors]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Холера уносит у маленькой Лизы отца, и разорённая семья перебирается в глухое имение, где матери становится не до детей. Девочку согревает одна няня, а вокруг идёт обычная жизнь крепостной деревни, от которой порой берёт оторопь. Потом будет Смольный институт — совсем не такой, как в повестях для барышень: холодные спальни, голод, окрики классных дам. Но однажды туда приходит новый инспектор, Ушинский, и спрашивает воспитанниц, что они читали.
   retellings:
-    injustice_repression: >-
-      В Смольном девочек приучают молчать и приседать, и они считают, что иначе не бывает. Довольно одного учителя, который ждёт от них мыслей, чтобы этот порядок зашатался.
+    teachers: >-
+      В Смольном девочек учат молчать и приседать. А потом приходит человек, который спрашивает, что они читали и что об этом думают.
     parents_conflict: >-
       Мать спасает семью от нищеты и не замечает, как дочери не хватает ласки. Выросшая Лиза умеет увидеть и её подвиг, и свою обиду, не отменяя одно другим.
+    injustice_repression: >-
+      Крепостная деревня глазами барской дочки: самое жуткое здесь то, что взрослые вокруг ничему не удивляются.
 
 - id: volkova-raznotsvetnyy-sneg
   title: "Разноцветный снег"
@@ -485,18 +544,20 @@
   year: 2018
   original_language: ru
   genre: detective
-  age: [11, 15]
-  length: medium
+  age: [11, 14]
+  best_age: 12
+  length: short
   main_themes: [unsolved_mystery]
-  tags: [thinker, protector, investigation, school_life, books_writing]
+  tags: [thinker, protector, investigation, school_life, real_world, set_today, thoughtful, easy, girl_lead, niche, note_war, young_detectives, second_world_war, small_town, books_writing]
   confirmed_by: https://knijka.top/kompasgid/raznocvetniy-sneg
   annotation: >-
     Делу о предательстве много десятков лет, приговор давно вынесла молва, а пересматривать его берутся школьники. Стася и её друг Ромка ходят в кружок при библиотеке, где Яков Семёнович приучает их ничего не принимать на веру. Так очередь доходит и до Старцева, чьё имя в городке со времён оккупации поминают недобрым словом. Сомневаться в этом не принято. Ребята всё-таки начинают задавать вопросы, и от их упорства теперь зависит память о человеке.
   retellings:
+    teachers: >-
+      Новый библиотекарь просит нарисовать снег, и у всех он выходит разным. Так ребята учатся приглядываться к тому, что всем давно известно.
+  hooks:
     unsolved_mystery: >-
-      Снег кажется белым, пока к нему не приглядишься. Так и с делом Старцева: стоит Стасе всмотреться в общеизвестное, и в нём проступают совсем другие цвета.
-    injustice_repression: >-
-      Дурная слава держится десятилетиями, потому что её повторяют не проверяя. Вступиться за человека можно и тогда, когда сам он уже ничего не объяснит.
+      Весь городок с войны знает, кто был предателем. А откуда знает? Ради ответа школьники заберутся даже в кабинет директора.
 
 - id: voltts-alyaska
   title: "Аляска"
@@ -505,19 +566,22 @@
   original_language: nl
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [illness_disability]
-  tags: [outsider, rebel, school_life, animals_nature]
+  main_themes: [illness_disability, animal_friend]
+  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, dogs, public_shame]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/13548-novizna-propisnykh-istin-ili-vospitanie-chuvstv
   annotation: >-
     Среди ночи Свен обнаруживает у себя в комнате незнакомку со спрятанным лицом: она пришла к его собаке. Завязывается разговор. В темноте легко рассказать, каково жить с эпилепсией и каждую минуту ждать приступа, — и услышать в ответ про ограбление, после которого страшно за всю семью. Свен не догадывается, что перед ним Паркер, одноклассница, с которой он успел поссориться. Узнала гостью только Аляска: прежде чем стать собакой-помощницей, она жила у Паркер.
   retellings:
     illness_disability: >-
-      Свен готов прославиться любой выходкой, лишь бы не быть для всех мальчиком с приступами. Легче становится, когда выясняется, что уязвимое место есть у каждого в классе.
+      Свен готов прославиться любой выходкой, лишь бы не стать для всех тем мальчиком с приступами. Ему ещё предстоит узнать, что класс умеет не только глазеть.
+    animal_friend: >-
+      Одна собака, прежняя хозяйка и новый хозяин, который ей будто и не рад. Спор решится, когда кто-нибудь наконец посмотрит, чего хочет сама Аляска.
     fear_courage: >-
-      Паркер знает, что беда может случиться в любую секунду, а Свен с этим знанием живёт каждый день. Гарантий нет, но выходить из дома можно, если кто-то рядом начеку.
-    rivalry: >-
-      Каждый из двоих хочет, чтобы Аляска выбрала его. Спор кончается, когда Паркер присматривается, чего хочет и что умеет сама собака.
+      Она после ограбления ждёт беды каждую секунду, он так же ждёт приступа. Гарантий нет, но выходить из дома можно, если кто-то рядом начеку.
+    friendship: >-
+      Днём эти двое терпеть друг друга не могут. А ночью, когда лиц не видно, рассказывают то, чего не говорили никому.
 
 - id: voltts-gips
   title: "Гипс"
@@ -526,35 +590,38 @@
   original_language: nl
   genre: realism
   age: [11, 14]
-  length: medium
+  best_age: 12
+  length: short
   main_themes: [divorce]
-  tags: [rebel, family_home]
+  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, girl_lead, some_romance, sure_hit, note_illness, medicine, anger, mother]
   confirmed_by: https://samokatbook.ru/obzory-i-recenzii/gips-anny-voltts-retsenziya-angeliny-babishovoy
   annotation: >-
     Сломанную руку кладут в гипс, и она срастается, — так почему бы не проделать то же самое с обручальными кольцами родителей? Двенадцатилетней Фитц этот план кажется не глупее, чем придуманная взрослыми жизнь на два дома. Всё нужное под рукой: младшую сестру привезли в больницу, за окнами снег, и семья застряла тут надолго. В коридорах находится и компания — Адам и Примула. Добыть гипс окажется гораздо проще, чем перестать злиться на маму.
   retellings:
     divorce: >-
-      Фитц имеет полное право злиться, но срастить родителей не поможет никакой гипс. Зато за этот длинный день она убеждается, что любовь к ней и сестре вовсе не ломалась.
+      Фитц имеет полное право злиться, но родителей не срастит никакой гипс. Зато их любовь к дочкам, как выясняется за этот длинный день, и не ломалась.
     first_love: >-
-      Зачем что-то начинать, если даже у мамы с папой всё кончилось? За один день рядом с Адамом Фитц понимает, что попробовать хочется и без гарантий.
+      Зачем что-то начинать, если даже у мамы с папой всё кончилось? За один день в больничных коридорах Фитц понимает, что попробовать хочется и без гарантий.
 
 - id: volynskaya-kashcheev-fan-klub-koldovstva
   title: "Фан-клуб колдовства"
   author: Илона Волынская, Кирилл Кащеев
   original_language: ru
+  series: "Ирка Хортица — суперведьма"
   genre: fantasy
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [temptation]
-  tags: [adventurer, rebel, magic_nearby]
+  main_themes: [special_gift]
+  tags: [adventurer, rebel, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, note_violence, note_neglect, witches, slavic_folklore, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двенадцатилетняя Ирка Хортица узнаёт, что она ведьма, от людей, которые её похитили. Ей обещают школу колдовства и защиту от опасных соперниц, и поверить в это очень хочется. Только у новых покровителей свои виды на её силу. Разбираться, кто кого использует, Ирке помогают друзья, Танька и Богдан. Действие идёт в современном городе на Днепре, а заговоры и нечисть пришли прямиком из украинских поверий. С этой книги начинается большой цикл.
-  retellings:
-    temptation: >-
-      Приятно услышать, что ты особенная и тебе позволено больше других. Ирке хватает ума спросить, зачем ей это говорят и что попросят взамен.
-    betrayal: >-
-      Взрослые, которые назвались наставниками, могут лгать, и стыдно должно быть им. Иркина сила остаётся при ней, как и друзья, которым от неё ничего не нужно.
+  hooks:
+    special_gift: >-
+      Ирку похищают, чтобы сообщить приятную новость: она ведьма. Осталось понять, зачем этим добрым людям её сила.
+    myths: >-
+      Старинные заговоры и нечисть из украинских поверий отлично работают и в современном городе на Днепре.
 
 - id: voskoboynikov-vsyo-budet-v-poryadke
   title: "Всё будет в порядке"
@@ -563,15 +630,16 @@
   original_language: ru
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [divorce]
-  tags: [protector, family_home, school_life]
+  main_themes: [family_warmth]
+  tags: [protector, family_home, school_life, real_world, set_today, warm, funny, easy, boy_lead, niche, note_discrimination, mother]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Обычно это мама приходит выручать сына, а Володе приходится идти за мамой в милицию. Она детский врач и совершенно не умеет молчать, когда видит несправедливость. Присматривать за такой мамой непросто, и Володя подумывает, что хороший муж ей бы не помешал. Сам он, похоже, пошёл в неё: в школе и на улице тоже хватает людей, которых обижают ни за что. Обещание, вынесенное в заглавие, здесь приходится выполнять своими руками.
   retellings:
-    divorce: >-
-      Володе хочется самому устроить мамино счастье. За взрослых такое не решишь, но семья из двух человек, которые берегут друг друга, уже настоящая.
+    family_warmth: >-
+      Володина мама заступается за всех подряд, а за неё приходится заступаться Володе. Двое, которые так берегут друг друга, — уже целая семья.
     prejudice: >-
       В Володином соседе по парте поспешили увидеть чужака и тупицу, а он оказался математиком. Чтобы это обнаружить, достаточно было отнестись к нему внимательно.
 
@@ -582,36 +650,21 @@
   original_language: ru
   genre: humour
   age: [11, 15]
+  best_age: 12
   length: short
-  main_themes: [vocation]
-  tags: [dreamer, joker, animals_nature, big_passion, ecology]
+  main_themes: [real_work]
+  tags: [dreamer, joker, animals_nature, big_passion, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, true_story, vets_zoos, wild_animals]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Со стороны служебного входа зоопарк выглядит иначе: фламинго пыльные, хозяйство разваливается, а главный инструмент натуралиста — метла. Подростка, выросшего на книгах Даррелла, это не отпугивает. До дальних стран из Ташкента всё равно не добраться, а звери — вот они, и всех пора кормить. Он берётся за любую работу и ведёт наблюдения, причём быстро обнаруживает, что самые редкие и необъяснимые существа здесь ходят по эту сторону решётки и получают зарплату.
   retellings:
     vocation: >-
       Дорога в дальние экспедиции может начинаться с уборки клеток в родном городе. Если после метлы и вёдер любовь к зверям не прошла, значит, она настоящая.
-    comic_trouble: >-
-      В зоопарке ничего не идёт по плану: у птиц свои намерения, у начальства свои. Юнната выручает привычка натуралиста разглядывать любую неприятность с интересом.
-
-- id: vostokov-frosya-korovina
-  title: "Фрося Коровина"
-  author: Станислав Востоков
-  year: 2014
-  original_language: ru
-  genre: humour
-  age: [11, 12]
-  length: short
-  main_themes: [comic_trouble]
-  tags: [protector, adventurer, family_home, on_their_own, grandparents]
-  confirmed_by: https://github.com/detcorpus/detcorpus-build
-  annotation: >-
-    Украсть можно кошелёк, велосипед, в крайнем случае козу — а у Фроси Коровиной уводят целый дом. Старинный, деревянный, родной. И случается это как раз тогда, когда бабушка в больнице, родители-геологи далеко и за старшую в хозяйстве осталась ученица начальной школы. Другая бы заплакала, но в деревне Папаново знают, что характер у Фроси основательный. К тому же на её стороне медведь Герасим, а с таким помощником можно и за домом погнаться.
-  retellings:
-    comic_trouble: >-
-      Когда в хозяйстве медведь, а родной дом приходится догонять, охать некогда. Фрося принимает любую нелепость всерьёз и по порядку, как прополку.
-    early_responsibility: >-
-      Фрося умеет и печь топить, и за себя постоять. Но даже самой настоящей деревенской бабе нужны соседи, учитель и друзья, и позвать их ничуть не зазорно.
+    animal_friend: >-
+      Любить зверей — это в основном чистить, таскать и резать корм. Юннат проверил и не передумал.
+  hooks:
+    real_work: >-
+      Мечтаешь о Мадагаскаре — получи метлу и пыльных фламинго. Причём самые диковинные существа в зоопарке ходят по эту сторону решётки.
 
 - id: voynich-ovod
   title: "Овод"
@@ -620,55 +673,62 @@
   original_language: en
   genre: historical
   age: [13, 17]
+  best_age: 15
   length: medium
   main_themes: [betrayal]
-  tags: [rebel, past_era, hard_times]
+  tags: [rebel, past_era, hard_times, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_illness, note_persecution, note_abduction, faith, father, antihero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     За один день студент Артур узнаёт, что его исповедь передали полиции, любимая считает его предателем, а самый близкий человек лгал ему всю жизнь. Юноша исчезает. Тринадцать лет спустя итальянские заговорщики приглашают к себе Овода — хромого, изуродованного шрамом насмешника, чьих памфлетов боятся все. Он возит через горы оружие и с необъяснимой яростью нападает на кардинала Монтанелли. Джемме всё чаще чудится в нём кто-то знакомый.
   retellings:
     betrayal: >-
-      Овод столько лет оттачивает ненависть именно потому, что не перестал любить. Насмешка прикрывает такую рану, но залечить её мог бы только прямой разговор.
+      Тринадцать лет оттачивать ненависть можно только к тому, кого так и не разлюбил. Артур прячет эту рану за самыми злыми шутками Италии.
     family_secret: >-
       От Артура скрывали правду, желая его уберечь, и он услышал её от тех, кто его не любил, и в самый страшный час. Долгая ложь ранила сильнее, чем сама тайна.
+  hooks:
+    intrigue: >-
+      Памфлеты, переодевания, оружие на горных тропах — и хромой насмешник, в котором заговорщице всё чудится кто-то давно погибший.
 
 - id: vudfayn-tayna-zavodnogo-vorobya
   title: "Тайна заводного воробья"
   author: Кэтрин Вудфайн
   year: 2015
   original_language: en
+  series: "Загадки «Синклера»"
   genre: detective
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, past_era]
+  main_themes: [whodunit]
+  tags: [thinker, adventurer, investigation, past_era, real_world, long_ago, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, young_detectives, fashion, ciphers, team_of_friends, spies]
   confirmed_by: https://chitatnik.com/tayna-zavodnogo-vorobya-vudfayn
   annotation: >-
     Трудно доказать, что ты не воровка, если ты сирота без гроша и тебя последней видели на месте кражи. Софи лишается работы в шляпном отделе роскошного лондонского универмага, а полиция не спешит искать другого виноватого. Заступаются за неё люди, чьё слово тоже немного весит: начинающая актриса, мальчишка-носильщик и беглец из уличной банды. Вчетвером им предстоит выяснить, кому и зачем понадобился драгоценный заводной воробей.
   retellings:
-    unsolved_mystery: >-
-      Софи и её друзьям мало знать, кто взял воробья: надо понять, зачем он нужен. Правильно поставленный вопрос открывает больше дверей, чем связка ключей.
     poverty: >-
       Вчерашняя барышня считает монетки и терпит шпильки продавщиц; на бедную и подумать проще. Её новым капиталом становятся друзья, которым всё равно, сколько у неё в кошельке.
+  hooks:
+    whodunit: >-
+      Накануне открытия самого роскошного универмага Лондона пропадает драгоценная птичка. Шляпки, конфеты, шифры — и главная подозреваемая в роли сыщика.
 
 - id: vudkhaus-familnaya-chest-vusterov
   title: "Фамильная честь Вустеров"
+  other_titles: ["Кодекс Вустеров", "Дживс и Вустер"]
   author: Пелам Гренвилл Вудхаус
   year: 1938
   original_language: en
   genre: humour
   age: [13, 17]
+  best_age: 16
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, family_home, past_era]
+  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_alcohol, balls_manors, heist]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Тётушка велит Берти Вустеру украсть серебряный сливочник в виде коровы — у судьи, который и без того считает Берти вором. Отказаться нельзя: отлучат от обедов гениального повара. В том же поместье надо помирить с невестой друга, помешанного на тритонах, иначе жениться на ней придётся самому. Прибавьте потерянный блокнот с оскорблениями, каску полицейского и громилу, метящего в диктаторы. Вся надежда на невозмутимого камердинера Дживса.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Каждый спасительный план Берти рождает две новые катастрофы. Дживс отличается от него одним: сначала спокойно выясняет, чего хочет и чего боится каждый в доме.
-    friendship: >-
-      Берти не блещет умом и отлично знает, что приятели им пользуются. И всё же бросить друга в беде он не способен — за это ему и прощаешь любую глупость.
+      Не украдёшь сливочник — тётя отлучит от обедов. Украдёшь — сделают отбивную. А если совсем не повезёт, придётся жениться. Дживс, есть идеи?
 
 - id: vudkhaus-polozhites-na-psmita
   title: "Положитесь на Псмита"
@@ -677,17 +737,20 @@
   original_language: en
   genre: humour
   age: [13, 17]
+  best_age: 16
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, family_home, past_era]
+  tags: [joker, adventurer, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, much_romance, niche, classic, note_alcohol, balls_manors, heist, romantic_comedy]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Молодой человек с моноклем даёт объявление: возьмётся за что угодно, хоть за преступление, лишь бы оно не было связано с рыбой. Вскоре Псмит уже гостит в замке Бландинг под именем канадского поэта, стихов которого не понимает. Ему нужно похитить бриллиантовое ожерелье — с самой благородной целью — и понравиться девушке, разбирающей библиотеку. Беда в том, что за ожерельем охотится не он один, а бдительный секретарь хозяина не спит даже ночью.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Чужое имя, конкуренты-воры и летящие в окно цветочные горшки не сбивают Псмита с любезного тона. Кто не паникует, у того всегда есть лишняя секунда на выдумку.
+      В замке одно ожерелье и целая очередь желающих его украсть. К рассвету секретарь в лимонной пижаме начнёт метать в окно цветочные горшки.
     first_love: >-
-      Увидев девушку под дождём, Псмит немедленно добывает ей зонтик, правда чужой. Для знакомства эффектного жеста достаточно, а дальше придётся рассказать, кто ты на самом деле.
+      Увидев девушку под дождём, Псмит немедленно дарит ей лучший зонтик в клубе. Чужой, разумеется.
+    intrigue: >-
+      Выдать себя за поэта, проникнуть в замок и похитить бриллианты — по просьбе мужа их владелицы.
 
 - id: vyazemskiy-shut
   title: "Шут"
@@ -696,14 +759,15 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 15
   length: short
-  main_themes: [loneliness]
-  tags: [thinker, outsider, school_life]
+  main_themes: [temptation]
+  tags: [thinker, outsider, school_life, real_world, last_century, thoughtful, demanding, boy_lead, some_romance, niche, note_bullying, antihero, gifted, soviet_life, mind]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Школьник Валя Тряпишников изобрёл собственное боевое искусство: он изучает человека, находит больное место и бьёт туда шуткой. Втайне он зовёт себя Шутом и ведёт дневник побед в манере восточных мудрецов. Достаётся хамам, одноклассникам, учителям, и каждый удар кажется ему справедливым. Система продумана до мелочей, вот только живые люди в неё помещаются не всегда.
   retellings:
+    temptation: >-
+      Видеть, где у каждого болит, — настоящая власть. Валя начал с самообороны и не заметил, как стал бить ради красоты удара.
     loneliness: >-
       Валя построил такую защиту, что его никто не может обидеть. Беда в том, что подойти к нему теперь тоже никто не может.
-    temptation: >-
-      Умение видеть чужие слабости — настоящая власть. Начав с самообороны, Шут не замечает, как начинает бить ради удовольствия от точного попадания.
