@@ -5,17 +5,19 @@
   original_language: cs
   genre: science_fiction
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [temptation]
-  tags: [adventurer, quiet_observer, hard_times, future_science, sea, ecology]
+  main_themes: [apocalypse]
+  tags: [hard_times, future_science, last_century, funny, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_animal_cruelty, note_animal_death, note_discrimination, note_war, note_persecution, note_alcohol, satire, sea, business, disaster]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Капитан ван Тох находит в тропической бухте смышлёных саламандр и меняет им ножи на жемчуг — с этой милой сделки начинается конец света. Саламандры учатся говорить, читают газеты и строят дамбы, ими торгуют миллионами, а державы наперегонки вооружают своих. Когда им становится тесно у берегов, остановить поставки уже никто не хочет: слишком выгодно. Едкий роман, собранный из репортажей, протоколов и учёных докладов.
   retellings:
     temptation: >-
       Опасность видят все, но каждый рассчитывает ещё немного заработать. Катастрофе у Чапека не нужен злодей: хватает множества разумных людей, которым жалко упустить выгоду.
-    guilt_conscience: >-
-      Швейцар Повондра когда-то всего лишь впустил посетителя и под старость винит во всём себя. Совесть мучит маленького человека, хотя решения принимали совсем другие.
+  hooks:
+    apocalypse: >-
+      Саламандры вежливо просят человечество освободить материки: им нужны новые отмели. Взрывчатку для этого им по-прежнему продают люди.
 
 - id: charskaya-knyazhna-dzhavakha
   title: "Княжна Джаваха"
@@ -24,18 +26,19 @@
   original_language: ru
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [divorce]
-  tags: [adventurer, rebel, past_era, school_life]
+  main_themes: [new_kid]
+  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, boarding_school, mountains, horses, runaway, father]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Нина Джаваха скачет верхом не хуже джигита и приводит в отчаяние бабушку, которая пытается сделать из неё барышню. После смерти матери у грузинской княжны остались горы, конь Шалый и обожаемый отец. Узнав, что он собирается жениться снова, Нина бежит из дома — навстречу настоящим разбойникам. А впереди испытание потруднее: серый Петербург, закрытый институт и класс, который невзлюбит гордую новенькую. Оправдываться и просить дружбы она не умеет.
   retellings:
+    new_kid: >-
+      После гор и бешеной скачки — казённое платье и сорок пар чужих глаз. Нина ни за что не покажет слёз, но согреет её только появление подруги.
     divorce: >-
       Нине кажется, что новая женитьба отца отнимет у неё и его, и память о маме. Побег едва не губит её, а ведь отец даже не знал, как ей больно.
-    loneliness: >-
-      В институте Нина одна против класса и ни за что не покажет слёз. Гордость помогает выстоять, но согревает её только появление подруги.
     bullying: >-
       Девочки верят напраслине и ополчаются на новенькую, которая ни в чём не виновата. Нина не соглашается с их приговором, и стыдиться в итоге приходится не ей.
 
@@ -45,19 +48,20 @@
   year: 1907
   original_language: ru
   genre: realism
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [orphan_adoption]
-  tags: [quiet_observer, school_life, past_era]
+  tags: [quiet_observer, school_life, past_era, new_school_moving, real_world, long_ago, moving, warm, ends_well, moderate, girl_lead, no_romance, dated, note_loved_one_death, note_corporal_punishment, note_illness, orphanage, girls_friendship]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
     Восьмилетняя Дуня разом теряет отца и бабушку, и из родной деревни её везут в петербургский приют. Здесь малышей зовут стрижками, с утра сажают за шитьё и пугают грозной Павлой Артемьевной. Но здесь же есть рассудительная Дорушка, сорвиголова Оня, слепые котята, спрятанные в саду, и горбатая воспитательница тётя Леля, которой хватает на всех. Год за годом робкая девочка растёт среди чужих тайн, ссор и проказ и не перестаёт тосковать по полям и лесу.
   retellings:
     orphan_adoption: >-
-      Казённый дом не заменит Дуне бабушкину избу. И всё же одной тёти Лели, которая помнит каждую стрижку, довольно, чтобы расти с чувством, что тебя любят.
+      Казённый дом не заменит Дуне бабушкину избу, и всё же одной воспитательницы, которая помнит каждую девочку, довольно, чтобы расти любимой.
     friendship: >-
-      Дорушка делится последним кусочком сахара и заступается за робкую новенькую. Такая негромкая дружба выдерживает годы, хотя вокруг хватает девочек поярче.
+      Подружка делится с робкой Дуней последним кусочком сахара и заступается за неё. Такая негромкая дружба выдерживает годы.
 
 - id: charskaya-zapiski-institutki
   title: "Записки институтки"
@@ -66,20 +70,23 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [friendship]
-  tags: [quiet_observer, school_life, new_school_moving]
+  main_themes: [friendship, new_kid]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, boarding_school, girls_friendship, friend_loss]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
     Люду Влассовскую привозят с украинского хутора в закрытый петербургский институт, где одинаково одетые девочки разглядывают новенькую в упор. Мама далеко, вставать надо по звонку, а у класса свои законы: старших положено «обожать», своих нельзя выдавать ни за что. Под защиту Люду берёт гордая грузинская княжна Нина Джаваха, которая сама тоскует по дому. За один учебный год их дружбе достанутся и ночные разговоры, и жестокая ссора, и настоящая беда.
   retellings:
     friendship: >-
-      После ссоры с Ниной Люда из гордости заводит новых подруг и почти сразу понимает, что ошиблась. Назло дружить не получается, а прежняя привязанность никуда не делась.
-    loneliness: >-
-      Тоску по хутору не уймёшь ни отметками, ни уговорами. Легче становится, когда на соседней кровати находится человек, который так же скучает по своим горам.
+      Поссорившись с лучшей подругой, Люда из гордости заводит новых и почти сразу понимает, что дружить назло не получается.
+    new_kid: >-
+      Тоску по хутору не уймёшь ни отметками, ни уговорами. Люде легчает, когда на соседней кровати находится девочка, которая так же скучает по своим горам.
     grief: >-
       Люда пытается заглушить горе учёбой, но строчки расплываются от слёз. Даже первая радость отзывается болью: после потери они подолгу ходят вместе.
+    loneliness: >-
+      Тоску по хутору не уймёшь ни отметками, ни уговорами. Легче становится, когда на соседней кровати находится человек, который так же скучает по своим горам.
 
 - id: chayld-posmotri-mne-v-glaza
   title: "Посмотри мне в глаза"
