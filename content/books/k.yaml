@@ -3,38 +3,48 @@
   author: Эйко Кадоно
   year: 1985
   original_language: ja
+  series: "Ведьмина служба доставки"
   genre: fairy_tale
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [vocation]
-  tags: [adventurer, dreamer, new_school_moving, big_passion]
+  main_themes: [everyday_magic]
+  tags: [adventurer, dreamer, new_school_moving, big_passion, magic_nearby, timeless, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, witches, cats, business, east_asia]
   confirmed_by: https://fem-books.livejournal.com/1706729.html
   annotation: >-
     В тринадцать лет ведьме положено улететь из дома, выбрать незнакомый город и прожить там год своим ремеслом. Беда в том, что Кики умеет только летать на помеле, а в большом приморском Корико никто не понимает, зачем нужны ведьмы. С чёрным котом Дзидзи она селится при булочной и открывает службу доставки. Возить приходится самое неожиданное, от игрушечного кота до любовного письма, в которое так и тянет заглянуть. По этой книге снят мультфильм Миядзаки.
   retellings:
     vocation: >-
-      У Кики всего одно умение, и ей кажется, что этого мало. Но стоило спросить, кому оно может пригодиться, как из него выросло собственное дело.
-    loneliness: >-
-      Новый город встречает Кики равнодушно: он её попросту ещё не знает. Своим он делается понемногу, с каждой посылкой и каждым коротким разговором у двери.
+      Юная ведьма умеет только летать, и ей кажется, что этого мало. Но стоило спросить, кому это пригодится, и выросло собственное дело.
+    new_kid: >-
+      Большой город встречает ведьмочку равнодушно: он её просто ещё не знает. Своим он становится понемногу, посылка за посылкой.
+  hooks:
+    everyday_magic: >-
+      На метле висит радиоприёмник, сзади ворчит чёрный кот, внизу море и булочная. Заказы принимаются любые, плата — чем не жалко поделиться.
 
 - id: kagava-zheleznyy-korol
   title: "Железный король"
   author: Джули Кагава
   year: 2010
   original_language: en
+  series: "Железные фейри"
+  standalone: false
   genre: fantasy
   age: [14, 17]
+  best_age: 14
   length: long
-  main_themes: [siblings]
-  tags: [protector, outsider, journey, magic_world]
+  main_themes: [other_world, magic_love]
+  tags: [protector, outsider, journey, magic_world, set_today, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_violence, note_death, note_bullying, note_sexual_violence, note_abduction, note_frightening, fae, enemies_to_lovers, royal_court, love_triangle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В день шестнадцатилетия Меган обнаруживает, что вместо её маленького брата в доме живёт злобный подменыш. Заодно выясняется, что лучший друг — тот самый Пак из шекспировской пьесы. Он проводит её в страну фейри, где враждуют Летний и Зимний дворы, любое обещание становится цепью, а ледяной принц сперва пытается её убить. След брата ведёт к новой силе, рождённой из человеческих грёз о технике, и о ней не знают даже короли.
-  retellings:
-    siblings: >-
-      Дома Меган почти не замечают, и только малыш всегда бежал к ней со своими страхами. Однажды она от них отмахнулась и теперь пройдёт за ним всю волшебную страну.
-    family_secret: >-
-      Правда о рождении делает Меган фигурой в чужой игре. Она принимает её к сведению и продолжает идти туда, куда решила сама.
+  hooks:
+    other_world: >-
+      Вход в страну фейри — через шкаф в детской. Там нельзя ничего обещать, опасно даже благодарить, а кот-проводник берёт плату услугами.
+    magic_love: >-
+      Зимний принц честно предупреждает Меган, что убьёт её, если прикажут. Танцевать с ним от этого почему-то не расхотелось.
+    quest: >-
+      Через дикий лес и владения двух дворов туда, где сама земля отравлена железом: другой дороги к брату у Меган нет.
 
 - id: kalmykov-klad-i-drugie-poleznye-iskopaemye
   title: "Клад и другие полезные ископаемые"
@@ -43,38 +53,44 @@
   original_language: ru
   genre: humour
   age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, joker, investigation, summer_holidays]
+  tags: [adventurer, joker, investigation, among_friends, real_world, set_today, funny, moderate, boy_lead, niche, treasure, ciphers, russian_history, team_of_friends]
   confirmed_by: library-lists
   annotation: >-
     Искать клад зимой на Камчатке неудобно: сначала пришлось бы откопать сам город. Но петропавловских школьников сугробами не остановишь, раз у них есть шифровка и свободные каникулы. След тянется во времена Крымской войны, к английскому адмиралу Прайсу, и мальчишки незаметно для себя влезают в историю родных мест глубже, чем на любом уроке. Методы у кладоискателей не всегда научные, шуму от них много, а рассказчик подтрунивает и над детьми, и над взрослыми.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      Погонишься за адмиральским кладом — откопаешь историю собственного города. Шифровка хороша уже тем, что знакомые сопки и улицы приходится читать заново.
+      Есть шифровка, есть английский адмирал, есть каникулы. Клад где-то здесь, под несколькими метрами камчатского снега.
     comic_trouble: >-
-      Пурга, мороз и темнота испортят каникулы только тому, кто согласится скучать. У камчатских школьников каждая авария идёт в дело и закручивает интригу ещё туже.
+      Методы у кладоискателей ненаучные, шуму много, а пурга и аварии только добавляют делу размаха.
 
 - id: kard-igra-endera
   title: "Игра Эндера"
   author: Орсон Скотт Кард
   year: 1985
   original_language: en
+  series: "Эндер"
   genre: science_fiction
   age: [14, 17]
+  best_age: 14
   length: long
-  main_themes: [guilt_conscience]
-  tags: [thinker, outsider, school_life, future_science]
+  main_themes: [space]
+  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, teen_favourite, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, aliens, gifted, boarding_school]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Земля ждёт нового вторжения из космоса и ищет полководца среди шестилетних. Эндера Виггина забирают в орбитальную Боевую школу, где детские армии сражаются в невесомости. Он выигрывает бой за боем, а учителя в ответ меняют правила, ссорят его с товарищами и не вмешиваются, когда его загоняют в угол. Больше врага мальчик боится одного: оказаться таким же, как его жестокий старший брат.
   retellings:
     guilt_conscience: >-
       Эндер побеждает, потому что умеет понять противника до конца, и потому же не может радоваться победам. Оправдание, что выбора не было, устраивает взрослых, но не его.
-    early_responsibility: >-
-      Взрослые взвалили на ребёнка судьбу человечества и назвали это необходимостью. Быть способным ещё не значит быть обязанным выдерживать всё.
     bullying: >-
       Эндера ненавидят за успехи, а наставники нарочно смотрят в сторону. Беда, которая из этого выходит, лежит на тех, кто мог вмешаться и не стал.
+  hooks:
+    space: >-
+      В невесомости нет верха и низа, и Эндер понимает это первым. Чем чаще он побеждает, тем нечестнее становятся правила.
+    rivalry: >-
+      Два боя в день, две армии против одной, таблица результатов у всех на виду. Первого места Эндеру здесь не простят.
 
 - id: karetnikova-shturman-pyatogo-morya
   title: "Штурман пятого моря"
@@ -83,17 +99,18 @@
   original_language: ru
   genre: romance
   age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [betrayal]
-  tags: [quiet_observer, adventurer, journey, summer_holidays, sea]
+  main_themes: [first_love]
+  tags: [quiet_observer, adventurer, journey, summer_holidays, real_world, set_today, gripping, easy, boy_lead, girl_lead, much_romance, niche, note_illness]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ночью четырнадцатилетний Ника запирает сарай, заводит моторку и один уходит к большой воде, даже не подумав, как будет возвращаться. Он видел четыре моря, но в темноте и в грозу от этого мало проку. Тем временем мимо крепости Орешек идёт теплоход, и с палубы на старые башни смотрит Света. Поездка по Ладоге с двоюродной сестрой Алькой должна бы её развлечь, только обиду она взяла с собой. У лодки и теплохода разные курсы, а история, похоже, одна.
   retellings:
+    first_love: >-
+      Девочке твердят, что она наивная и некрасивая, и она почти верит. Но дорога ли она одному мальчику, знает только он сам.
     betrayal: >-
       Назвать человека предателем можно за секунду, а оправдаться ему бывает негде. Прежде чем вычеркнуть кого-то, стоит услышать, как всё выглядело с его стороны.
-    first_love: >-
-      Свете внушают, что она наивная и некрасивая, и она почти верит. Но о том, дорога ли ты кому-то, лучше узнавать от него самого, без посредников.
 
 - id: karter-vorovskaya-semeyka
   title: "Воровская семейка"
@@ -101,20 +118,17 @@
   year: 2010
   original_language: en
   genre: detective
-  age: [13, 16]
+  age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [early_responsibility]
-  tags: [thinker, adventurer, investigation, journey]
+  main_themes: [intrigue]
+  tags: [thinker, adventurer, investigation, journey, among_friends, real_world, set_today, gripping, ends_well, easy, girl_lead, some_romance, sure_hit, note_persecution, note_loved_one_death, heist, team_of_friends, drawing, father]
   confirmed_by: https://itexts.net/avtor-elli-karter/219621-vorovskaya-semeyka-elli-karter/read/page-11.html
   annotation: >-
     Компания подростков собирается ограбить один из самых охраняемых музеев Лондона, причём не ради денег. Командует пятнадцатилетняя Кэт Бишоп, которая выросла среди воров и совсем недавно пыталась стать обычной школьницей. Если не добыть пять картин, их опасный владелец расправится с её отцом, хотя как раз этой кражи отец не совершал. Пока Кэт колесит по Европе и изучает сигнализацию, у полотен обнаруживается прошлое, и отдавать их хочется всё меньше.
-  retellings:
-    early_responsibility: >-
-      Взрослые мастера отступились, и спасать отца берётся пятнадцатилетняя дочь. План начинает работать, когда она перестаёт тащить всё одна и доверяется своим.
-    vocation: >-
-      Кэт не хочет жить как родня, но и талант свой выбросить не может. Унаследованному умению можно найти собственную цель: например, возвращать отнятое.
-    unsolved_mystery: >-
-      Чтобы понять, где картины, нужно узнать, чьими они были раньше. История вещи порой говорит о похитителе больше, чем записи камер.
+  hooks:
+    intrigue: >-
+      Две недели, пять картин, музей, который невозможно ограбить. И команда воров, которым по возрасту положено сидеть на уроках.
 
 - id: kassil-khod-beloy-korolevy
   title: "Ход белой королевы"
@@ -123,17 +137,18 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [rivalry]
-  tags: [rebel, big_passion]
+  main_themes: [sport]
+  tags: [rebel, big_passion, real_world, last_century, inspiring, ends_well, moderate, girl_lead, man_lead, some_romance, dated, note_illness, soviet_life, failure]
   confirmed_by: https://fantlab.ru/work811943
   annotation: >-
     В уральском Зимогорске Наташе Скуратовой нет равных на лыжне, но на больших гонках она проигрывает и решает бросить спорт. В тот же город приезжает инженер Чудинов, знаменитый тренер, который тоже намерен с лыжами покончить. Два упрямца неизбежно встретятся. Наташе предстоит переучиваться заново и выйти против чемпионки Алисы Бабуриной, а всему городу — гадать, кто спас её в буран.
   retellings:
+    sport: >-
+      Наташе хватало таланта, пока она бегала дома. После большого проигрыша ей предстоит переучиваться с первого шага, споря с тренером на каждом.
     rivalry: >-
       Проигрыш сильной сопернице показал Наташе, где кончается природный дар и начинается работа. Обида проходит быстрее, когда есть что исправлять.
-    vocation: >-
-      От своего дела можно уехать хоть на Урал, но оно найдёт и там. Чудинов не может спокойно смотреть, как идёт по снегу настоящий талант.
 
 - id: kassil-konduit-i-shvambraniya
   title: "Кондуит и Швамбрания"
@@ -141,18 +156,20 @@
   year: 1935
   original_language: ru
   genre: humour
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [comic_trouble]
-  tags: [dreamer, joker, past_era, school_life]
+  tags: [dreamer, joker, past_era, school_life, family_home, real_world, last_century, funny, warm, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_discrimination, note_war, note_death, note_child_death, note_hunger, note_illness, note_alcohol, russian_history]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Отбывая наказание в углу, братья Лёля и Оська открывают новое государство — Швамбранию, материк в форме зуба. Там есть свои войны, флот и герои, а наяву Лёлю ждёт гимназия с её страшным журналом провинностей, кондуитом. Тем временем в настоящий волжский Покровск приходит революция, и жизнь докторской семьи делается невероятнее любой игры. Маленький Оська, великий путаник, объясняет её по-своему.
   retellings:
+    growing_up: >-
+      Своя страна нужна Лёле и Оське, пока в настоящей всё решают без них. Однажды игру придётся закрыть.
+  hooks:
     comic_trouble: >-
-      Когда за любую мелочь ставят в угол или записывают в кондуит, выручают брат и общая выдумка. То, что удалось высмеять, уже не так страшно.
-    injustice_repression: >-
-      Братья придумали страну, потому что в настоящей слишком многое устроено нечестно. Игра помогает им понять, что именно хочется изменить наяву.
+      Двух братьев поставили в угол, и они открыли там материк. С флотом, войнами и младшим путаником Оськой во главе.
 
 - id: kassil-velikoe-protivostoyanie
   title: "Великое противостояние"
@@ -160,19 +177,20 @@
   year: 1941
   original_language: ru
   genre: realism
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [temptation]
-  tags: [dreamer, quiet_observer, big_passion, hard_times]
+  main_themes: [art_music]
+  tags: [dreamer, quiet_observer, big_passion, hard_times, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, some_romance, dated, note_war, note_loved_one_death, note_death, note_illness, theatre_film, fame, soviet_life, second_world_war]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Веснушчатая московская школьница Сима Крупицына считает себя совершенно обыкновенной — и тут её зовут сниматься в кино. Знаменитый режиссёр Расщепей разглядел в ней крепостную партизанку Устю из 1812 года. После съёмок и премьеры очень трудно снова сесть за парту, тем более что уже предлагают новую роль. А впереди у Симы война, на этот раз настоящая.
   retellings:
-    temptation: >-
-      После первой славы легко согласиться на что угодно, лишь бы снова оказаться перед камерой. Расщепей бережёт Симу тем, что честно называет пустую работу пустой.
+    art_music: >-
+      После первой роли Сима готова сниматься в чём угодно. Старый режиссёр бережёт её тем, что честно называет пустую работу пустой.
     vocation: >-
       Одна удачная роль ещё не обязывает стать актрисой. Из кино Сима уносит привычку всё делать всерьёз, и та пригодится даже у телескопа.
-    self_acceptance: >-
+    appearance: >-
       Сима считала своё лицо неудачным, а режиссёру понадобилось именно такое. Собственный приговор перед зеркалом редко бывает справедливым.
 
 - id: kataev-beleet-parus-odinokiy
@@ -180,11 +198,13 @@
   author: Валентин Катаев
   year: 1936
   original_language: ru
+  series: "Волны Чёрного моря"
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [adventurer, dreamer, past_era, hard_times, sea, grandparents]
+  tags: [adventurer, dreamer, past_era, hard_times, among_friends, real_world, long_ago, warm, ends_bittersweet, moderate, boy_lead, no_romance, dated, classic, note_loved_one_death, note_death, note_violence, note_discrimination, note_hunger, russian_history, sea, rich_and_poor]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Одесса, 1905 год: сыщик ищет матроса с мятежного «Потёмкина», а знают о беглеце двое мальчишек. Петя Бачей — сын учителя и новоиспечённый гимназист, Гаврик — внук рыбака, который сам зарабатывает на хлеб. Проигравшись приятелю в пуговицы, Петя таскает за ним по городу подозрительно тяжёлый ранец. Вокруг море, рынок, стрельба на улицах, и игра незаметно становится делом жизни и смерти.
@@ -192,7 +212,7 @@
     friendship: >-
       Гимназиста и маленького рыбака разделяет почти всё, они хвастают и считаются долгами. Но в опасную минуту каждый знает, что другой не выдаст.
     poverty: >-
-      Гаврик знает цену каждому бычку и каждой копейке. Глядя на него, Петя впервые понимает, сколько взрослого мужества бывает в босом мальчишке.
+      Внук рыбака знает цену каждому бычку и каждой копейке. Его приятель-гимназист впервые видит, как ровесник сам зарабатывает на хлеб.
 
 - id: kataev-syn-polka
   title: "Сын полка"
@@ -201,15 +221,16 @@
   original_language: ru
   genre: historical
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [war]
-  tags: [adventurer, rebel, hard_times]
+  tags: [adventurer, rebel, hard_times, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_war, note_loved_one_death, note_death, note_child_death, note_hunger, note_abduction, note_violence, second_world_war, spies]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Возвращаясь из немецкого тыла, разведчики находят в окопчике спящего мальчика с отточенным гвоздём и потрёпанным букварём в торбе. У Вани Солнцева война отняла всех. Капитан Енакиев приказывает отправить его в тыл, но Ваня сбегает даже от самого опытного провожатого: он уже решил, что батарея — его дом. Теперь нужно убедить в этом строгого капитана, у которого есть своё горе.
   retellings:
     war: >-
-      Солдаты кормят Ваню, стригут, одевают в настоящую форму. Забота о ребёнке напоминает им, ради чего они воюют, а ему возвращает детство.
+      Разведчики кормят найдёныша, стригут, подгоняют ему форму. Посреди фронта у взрослых появляется кто-то, кого можно беречь.
     orphan_adoption: >-
       Мальчик без родителей и командир, потерявший сына, узнают друг друга не сразу. Родство может начаться и так — с того, что кто-то стал думать о твоём будущем.
 
@@ -219,17 +240,21 @@
   original_language: en
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [vocation]
-  tags: [dreamer, protector, school_life, big_passion, books_writing]
+  main_themes: [teachers, real_work]
+  tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, satire, unrequited_love]
   confirmed_by: https://reallib.org/reader?file=346868&pg=3
   annotation: >-
     Молодая учительница приходит в нью-йоркскую школу говорить о поэзии, а получает разбитое окно, орущий класс и гору нелепых циркуляров. Весь роман собран из бумажек: приказов, записок, сочинений с ошибками и анонимных посланий из классного ящика пожеланий. Сначала это очень смешно, потом за каракулями проступают живые люди — влюблённая тихоня, шут, умный и озлобленный Фероне. Сильвии Баррет предлагают спокойное место в колледже, и надо решать.
   retellings:
+    teachers: >-
+      В ящик для пожеланий ученики бросают грубости, жалобы и поздравления самим себе. Новая учительница читает всё, и в этом её главный метод.
     vocation: >-
-      Сильвия подсчитывает свои поражения и почти уверена, что работает зря. Но плоды её дела видны не в отчётах, а в корявых записках, которые приходят с опозданием.
-    loneliness: >-
-      Один ученик поздравляет сам себя с днём рождения через ящик пожеланий и не называет своего имени. В шумном классе почти каждый думает, что не замечают только его.
+      Учительница подсчитывает поражения и почти уверена, что работает зря. Доказательства обратного приходят с опозданием и с ошибками.
+  hooks:
+    real_work: >-
+      Окно разбито, мела нет, зато пришёл циркуляр о том, как хранить циркуляры. Первый учебный семестр с той стороны учительского стола.
 
 - id: kaverin-dva-kapitana
   title: "Два капитана"
@@ -238,19 +263,21 @@
   original_language: ru
   genre: adventure
   age: [12, 17]
+  best_age: 14
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, dreamer, investigation, past_era, sea]
+  main_themes: [unsolved_mystery, vocation]
+  tags: [adventurer, dreamer, investigation, past_era, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_war, note_hunger, note_illness, note_domestic_abuse, aviation, polar, soviet_life, second_world_war, leningrad_siege]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Река выносит сумку утонувшего почтальона, и немой мальчик Саня Григорьев запоминает наизусть письмо о пропавшей полярной экспедиции. Он научится говорить, сбежит из дома, попадёт в московскую школу-коммуну и встретит Катю, дочь того самого капитана Татаринова. Саня догадывается, кто погубил экспедицию, но ему не верят. Чтобы добыть доказательства, придётся стать полярным лётчиком.
   retellings:
-    unsolved_mystery: >-
-      От экспедиции остались обрывки писем, и всем удобнее считать дело закрытым. Саня собирает правду годами, по строчке, потому что у неё нет срока давности.
     vocation: >-
-      Детская клятва становится судьбой, если подкреплять её каждый день: зарядкой, учебниками, очередным рапортом с просьбой отправить на Север.
+      Детскую клятву Саня подкрепляет каждый день: зарядкой, учебниками, очередным рапортом с просьбой отправить его на Север.
     first_love: >-
-      Саню и Катю разводят клевета, расстояния и война. Их чувство держится на том, что каждый верит в дело другого.
+      Саню и дочь пропавшего капитана разводят клевета, расстояния и война. Держатся они на том, что каждый верит в дело другого.
+  hooks:
+    unsolved_mystery: >-
+      Экспедиция пропала во льдах, а единственная улика — размокшее письмо, которое Саня в детстве выучил наизусть. Кто поверит мальчишке?
 
 - id: kazakov-arktur-gonchiy-pes
   title: "Арктур — гончий пёс"
@@ -258,55 +285,62 @@
   original_language: ru
   genre: realism
   age: [11, 17]
+  best_age: 13
   length: short
-  main_themes: [illness_disability]
-  tags: [outsider, animals_nature]
+  main_themes: [animal_friend]
+  tags: [outsider, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, niche, classic, short_stories, note_animal_death, note_animal_cruelty, dogs, wilderness, blind_deaf, pet_loss]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Слепой от рождения пёс бродяжничает в северном городке, пока одинокий доктор не отмывает его и не даёт ему имя звезды. Арктур знает мир только по звукам и запахам. Однажды он попадает в лес, чует след, и в нём просыпается гончая. Теперь он снова и снова мчится сквозь чащу, разбиваясь о стволы, а охотники заслушиваются его голосом. Рассказ, давший название сборнику.
   retellings:
-    illness_disability: >-
-      Арктура жалеют, пока не услышат, как он идёт по следу. Слепота делает его жизнь труднее и опаснее, но не она определяет, кто он такой.
-    vocation: >-
-      Никто не учил Арктура гону и ничего от него не ждал. Своё дело он узнаёт сам, по радости, которая сильнее ушибов.
+    animal_friend: >-
+      Доктор отмыл слепого бродягу и дал ему имя звезды. Арктура жалеют все, пока не услышат, как он идёт по следу.
 
 - id: kebot-dnevniki-printsessy
   title: "Дневники принцессы"
+  other_titles: ["Как стать принцессой"]
   author: Мэг Кэбот
   year: 2000
   original_language: en
+  series: "Дневники принцессы"
   genre: humour
-  age: [13, 16]
+  age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [self_acceptance]
-  tags: [outsider, joker, school_life, family_home, grandparents]
+  main_themes: [self_acceptance, comic_trouble]
+  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, royal_court, romantic_comedy, grandparents, girls_friendship, fame]
   confirmed_by: https://librs.net/lread_1182208_p11
   annotation: >-
     Трудно быть незаметной девятиклассницей, когда за тобой по нью-йоркской школе ходит телохранитель. А после занятий надо ещё тайком ездить к грозной бабушке и учиться хорошим манерам. Миа Термополис вовсе не просила делать её наследницей княжества Дженовия и скрывает титул даже от лучшей подруги. Жаловаться остаётся дневнику, где государственные заботы идут вперемешку с настоящими бедами: алгеброй и маминым романом с учителем.
   retellings:
     self_acceptance: >-
-      Миа позволяет себя стричь, наряжать и воспитывать, потому что не умеет возражать. Достоинство приходит к ней вместе с умением отказывать.
-    comic_trouble: >-
-      Скрыть от одноклассников корону трудно, когда за тобой на алгебру ходит телохранитель. Чем дольше прячешь новость, тем громче она грохнет.
+      Наследницу престола стригут, наряжают и учат сидеть, а она не умеет возражать. Осанка появляется вместе с первым твёрдым отказом.
     first_love: >-
-      Первый красавец школы замечает Мию ровно тогда, когда о ней пишут газеты. Присмотреться стоит к тому, кто был рад ей и без титула.
+      Первый красавец школы замечает принцессу ровно тогда, когда о ней пишут газеты. А ведь кое-кто был рад ей и без титула.
+  hooks:
+    comic_trouble: >-
+      По алгебре двойка, мама встречается с учителем алгебры, а папа сообщает, что дочери положен трон. Трудно сказать, какая новость хуже.
 
 - id: kelli-evolyutsiya-kelpurnii
   title: "Эволюция Кэлпурнии Тейт"
   author: Жаклин Келли
   year: 2009
   original_language: en
+  series: "Кэлпурния Тейт"
   genre: historical
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [vocation]
-  tags: [thinker, rebel, past_era, animals_nature, grandparents]
+  main_themes: [science, vocation]
+  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_well, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, biology, grandparents, girls_rights, parent_expectations]
   confirmed_by: https://papmambook.ru/articles/3558
   annotation: >-
     Кэлпурнии полагается вязать носки и печь пироги, а она пропадает у реки с сачком и блокнотом. В Техасе 1899 года такое простили бы любому из шести её братьев, но дочь у мамы одна, и из неё намерены сделать хозяйку. Союзник находится неожиданный — нелюдимый дед, которого побаиваются все внуки. Он даёт одиннадцатилетней девочке Дарвина и разговаривает с ней как с коллегой. А однажды им попадается растение, которого, возможно, ещё не знает наука.
   retellings:
+    science: >-
+      Почему этим летом кузнечики жёлтые? Кэлпурния додумывается сама, и с этой минуты у неё есть наука, блокнот и коллега — собственный дед.
     vocation: >-
-      Учёный начинается с блокнота и вопроса, на который нашёл ответ сам. Кэлпурнии никто не обещает университета, но наблюдать и думать она может уже сегодня.
+      Университета Кэлпурнии никто не обещает, ей дарят книгу по домоводству. Но наблюдать и записывать она может уже сегодня.
     prejudice: >-
       Девочке положены спицы и поваренная книга — так считают все вокруг. Дед называет ей имена женщин-учёных, и выясняется, что обычай ещё не закон природы.
     parents_conflict: >-
@@ -319,17 +353,16 @@
   original_language: en
   genre: historical
   age: [11, 15]
+  best_age: 13
   length: medium
   main_themes: [prejudice]
-  tags: [rebel, joker, past_era, school_life]
+  tags: [rebel, joker, past_era, school_life, family_home, real_world, long_ago, funny, inspiring, ends_well, easy, girl_lead, no_romance, niche, diary_form, note_discrimination, girls_rights, girls_friendship]
   confirmed_by: https://dzen.ru/a/ZEeZeRAUQnuv4Dlt
   annotation: >-
     Лучший кусок курицы всегда достаётся брату, как бы он себя ни вёл, и в четырнадцать лет Молли начинает подозревать, что дело тут не в курице. В Дублине 1912 года женщинам не положено даже голосовать. Тех, кто с этим спорит, освистывают и арестовывают, поэтому её сестра Филлис ходит на митинги тайком. Школьниц в борьбу никто не звал, но у Молли и её подруги Норы есть мел и песня собственного сочинения. Обо всех вылазках Молли с юмором отчитывается в письмах.
   retellings:
     prejudice: >-
-      Большую несправедливость Молли опознаёт по маленькой: брату достаётся лучшее просто потому, что он мальчик. Если так было всегда, из этого ещё не следует, что так правильно.
-    peer_pressure: >-
-      Приличным девочкам полагается помалкивать, и многие вокруг с этим согласны. Но когда рядом хотя бы одна верная Нора, хватает духу написать своё мнение мелом у всех на виду.
+      Брату — лучший кусок, Молли — штопка его носков. Так было всегда, объясняют ей, и она идёт искать мел, чтобы возразить прямо на тротуаре.
 
 - id: kerr-rozovyy-krolik
   title: "Как Гитлер украл розового кролика"
@@ -338,17 +371,18 @@
   original_language: en
   genre: historical
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [injustice_repression]
-  tags: [dreamer, new_school_moving, hard_times]
+  main_themes: [emigration]
+  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_well, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, refugees, father]
   confirmed_by: https://mybookland.ru/dzhudit-kerr-kak-gitler-ukral-rozovogo-krolika-2/
   annotation: >-
     Все игрушки в чемодан не помещаются, и девятилетняя Анна оставляет старого розового кролика дома: они ведь уезжают ненадолго. Берлин, 1933 год. Её папа — известный писатель, еврей и противник нацистов, так что вернуться не получится. Впереди швейцарская деревня, тесная парижская квартира, безденежье и школа, где Анна не понимает ни слова. Писательница вспоминает собственное детство, и выходит неожиданно светло и смешно.
   retellings:
+    emigration: >-
+      Новая страна, новая школа, на уроках ни слова не понятно. А однажды утром Анна отвечает по-французски и замечает, что не переводила.
     injustice_repression: >-
       У семьи Анны отбирают дом, вещи и страну за то, что папа писал правду. Но пока все четверо вместе, главного у них отнять не удалось.
-    prejudice: >-
-      В каждой новой стране Анна снова чужая, а кое-кто запрещает своим детям с ней играть. Находятся и другие люди, а непонятный язык в одно прекрасное утро становится своим.
     poverty: >-
       Мама, привыкшая к роялю и прислуге, учится штопать и считать монеты. Жить становится теснее и труднее, однако праздники и шутки переезжают вместе с семьёй.
 
@@ -359,36 +393,45 @@
   original_language: en
   genre: adventure
   age: [11, 14]
+  best_age: 11
   length: medium
-  main_themes: [friendship]
-  tags: [adventurer, animals_nature, journey]
+  main_themes: [animal_heroes]
+  tags: [adventurer, animals_nature, journey, real_world, long_ago, warm, gripping, ends_well, moderate, creature_lead, no_romance, niche, classic, note_animal_death, note_animal_cruelty, note_violence, note_death, note_domestic_abuse, dogs, wild_animals, wilderness]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Медвежонка и щенка связали одной верёвкой, они подрались в лодке — и вместе вывалились в реку перед водопадом. Так Неева и Мики остаются вдвоём в канадских лесах, без матери и без хозяина. Один любит муравьёв и ягоды, другой не понимает, как это можно есть, но в лесу, полном хищников, лучше держаться вместе. Скоро они неразлучны. А потом Неева залезает в пещеру и засыпает, и Мики никак не может его добудиться.
   retellings:
     friendship: >-
       Сначала их держит вместе только верёвка, а когда она исчезает, расходиться уже не хочется. Друг может быть устроен совсем иначе и даже проспать всю зиму, оставаясь другом.
+  hooks:
+    animal_heroes: >-
+      Щенок и медвежонок, связанные одной верёвкой, пытаются обежать дерево с разных сторон. Так начинается большая лесная дружба.
     survival: >-
-      Лес не делает скидок детёнышам, и каждый урок оставляет шрам. Выручают любопытство, память на ошибки и тёплый бок товарища в холодную ночь.
+      Совы, волки, пожар и зима: канадский лес не делает скидок тем, кому нет и года.
 
 - id: kessler-emili-i-eyo-hvost
   title: "Необыкновенная история про Эмили и её хвост"
   author: Лиз Кесслер
   year: 2003
   original_language: en
+  series: "Эмили Виндснеп"
   genre: fantasy
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [family_secret]
-  tags: [outsider, adventurer, magic_nearby, sea]
+  main_themes: [special_gift]
+  tags: [outsider, adventurer, family_home, magic_nearby, set_today, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, note_bullying, sea, father, girls_friendship]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Днём Эмили ходит в обычную школу, а по ночам отращивает хвост и уплывает к подруге-русалке. Превращение впервые застало её на уроке плавания, и она до смерти боится, что о нём узнают. Но под водой девочка слышит такое, после чего собственный секрет кажется пустяком. Надо выяснить, куда на самом деле делся её отец, почему мама почти ничего о нём не помнит и зачем к ним так часто заходит смотритель маяка со своим угощением.
   retellings:
     family_secret: >-
       Эмили росла с мыслью, что отец их бросил. Прежде чем носить такую обиду всю жизнь, стоит расспросить и поискать: у семейной истории бывает подводная часть.
-    self_acceptance: >-
-      Тело вдруг меняется, и первая мысль — только бы никто не увидел. В открытом море то, чего Эмили стыдилась в бассейне, оборачивается радостью.
+  hooks:
+    special_gift: >-
+      На первом же уроке плавания ноги Эмили начинают срастаться в хвост. В бассейне это катастрофа, зато ночью в её распоряжении целое море.
+    magic_creatures: >-
+      У русалок есть своя школа, свои затонувшие корабли и очень вспыльчивый Нептун. Эмили познакомится со всем по очереди.
 
 - id: kestner-emil-i-syshchiki
   title: "Эмиль и сыщики"
@@ -396,18 +439,17 @@
   year: 1929
   original_language: de
   genre: detective
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, protector, investigation, on_their_own]
+  main_themes: [whodunit]
+  tags: [protector, investigation, on_their_own, among_friends, real_world, last_century, warm, funny, ends_well, easy, boy_lead, no_romance, niche, classic, note_none, young_detectives, team_of_friends, mother]
   confirmed_by: https://readli.net/emil-i-syishhiki
   annotation: >-
     Эмиль очень старался не заснуть в поезде, но заснул — и проснулся без денег, которые мама-парикмахерша скопила для бабушки. Исчез и любезный попутчик в котелке. В полицию идти страшно: дома Эмиль разрисовал памятник и считает себя преступником. Он бросается за вором сам — один, с чемоданом и букетом, по огромному незнакомому Берлину. Тут ему и встречается Густав с клаксоном, который способен мигом собрать мальчишек со всей округи.
-  retellings:
-    unsolved_mystery: >-
-      Выследить вора мало — надо ещё доказать, что деньги твои. Тут пригодятся и дежурный, весь день скучающий у телефона, и память о самой пустяковой подробности.
-    poverty: >-
-      Эмиль знает, сколько чужих голов вымыла мама ради этих денег, и нисколько этого не стыдится. Оттого он и не может махнуть на пропажу рукой.
+  hooks:
+    whodunit: >-
+      Вор в котелке выходит из гостиницы, а за ним шагает сотня берлинских мальчишек. Осталось доказать, что деньги у него в кармане — Эмиля.
 
 - id: kestner-knopka-i-anton
   title: "Кнопка и Антон"
@@ -415,16 +457,17 @@
   year: 1931
   original_language: de
   genre: realism
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
   main_themes: [poverty]
-  tags: [joker, protector, family_home]
+  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, rich_and_poor, mother]
   confirmed_by: https://bookree.org/reader?file=347794&pg=4
   annotation: >-
     Дочь богатого фабриканта по вечерам надевает лохмотья и продаёт спички на берлинском мосту, а родители ни о чём не подозревают. Им некогда: у папы дела, у мамы театры и мигрени. На мост Кнопку водит гувернантка, у которой очень подозрительный жених. Для девочки это игра, а вот её друг Антон торгует шнурками всерьёз: его мама больна, он сам готовит, считает гроши и засыпает на уроках. Кнопка решает, что пора вмешаться.
   retellings:
     poverty: >-
-      Антон скорее получит выговор, чем признается учителю, почему спит на уроках. Кнопка рассказывает за него, и выясняется, что стыдиться тут должен кто угодно, только не он.
+      Кнопка торгует спичками понарошку, Антон шнурками — всерьёз. Стыдиться этого должен кто угодно, только не он, и она идёт объяснять это взрослым.
     early_responsibility: >-
       Антон тянет на себе кухню, заработок и уроки и однажды забывает о мамином дне рождения. Так бывает с теми, кто несёт слишком много: ему самому давно нужна помощь.
     parents_conflict: >-
@@ -436,78 +479,87 @@
   year: 1933
   original_language: de
   genre: realism
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [fear_courage]
-  tags: [protector, quiet_observer, school_life]
+  main_themes: [teachers, friendship]
+  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, boarding_school, winter_holidays, team_of_friends, theatre_film]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
     До Рождества считаные дни, в интернате репетируют спектакль — и тут приходит весть: соседняя школа захватила в плен одноклассника вместе с диктантами. Пятеро друзей бросаются на выручку. Но у каждого есть беда, которую снежками не решить: маленький Ули измучен славой труса, Джонни когда-то бросил отец, а первому ученику Мартину родители не могут прислать денег на билет домой. Хорошо, что их воспитатель не забыл, как сам был мальчишкой.
   retellings:
-    fear_courage: >-
-      Ули готов на опасную глупость, лишь бы его перестали звать трусом. Он не догадывается, что самый насмешливый из его друзей боится не меньше, просто лучше это прячет.
-    poverty: >-
-      Мартин запрещает себе плакать и никому не говорит, что на дорогу домой нет денег. А рядом есть взрослый, которому достаточно было бы одного честного ответа.
+    teachers: >-
+      Воспитателю в детстве не к кому было прийти со своей бедой. Он вернулся в тот же интернат, чтобы у нынешних мальчишек такой человек был.
     friendship: >-
-      Мальчики догадываются, что их любимый воспитатель много лет тоскует по пропавшему другу. Настоящая дружба выдерживает и такой перерыв, если кто-то поможет сделать первый шаг.
+      Силач, трусишка, умник, сочинитель и первый ученик вместе идут и в снежный бой, и отвечать за него. Труднее признаться своим, что тебе плохо.
+    fear_courage: >-
+      Самый маленький готов на опасную глупость, лишь бы его не звали трусом. Он не знает, что главный насмешник боится не меньше.
+    poverty: >-
+      Первый ученик никому не говорит, что на билет домой нет денег. А рядом есть взрослый, которому хватило бы одного честного ответа.
 
 - id: kestner-prodelki-bliznetsov
   title: "Проделки близнецов"
+  other_titles: ["Двойная Лоттхен", "Две Лотты"]
   author: Эрих Кестнер
   year: 1949
   original_language: de
   genre: humour
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [divorce]
-  tags: [adventurer, quiet_observer, family_home, summer_holidays]
+  main_themes: [siblings, comic_trouble]
+  tags: [adventurer, quiet_observer, family_home, summer_holidays, real_world, last_century, warm, funny, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_illness, twins, camp]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
     В летнем лагере озорная Луиза из Вены сталкивается с тихой Лоттой из Мюнхена — и видит собственное лицо. У одной есть только папа, у другой только мама, а день рождения общий. Сообразив, что родители при разводе попросту поделили их и промолчали, сёстры меняются причёсками и разъезжаются по чужим домам. Теперь одной нужно срочно научиться готовить, а другой — что-то делать с красивой дамой, которая собралась замуж за папу-дирижёра.
   retellings:
+    siblings: >-
+      Сперва Луиза готова возненавидеть девочку, посмевшую ходить с её лицом. К концу смены их уже не разлучить и не различить.
     divorce: >-
       Родители поделили дочек, ни о чём их не спросив. Луиза и Лотта в этом разрыве не виноваты и твёрдо стоят на своём праве любить и маму, и папу.
-    siblings: >-
-      Сперва Луиза готова возненавидеть девочку, посмевшую ходить с её лицом. А потом оказывается, что сестра умеет как раз то, чего не умеешь ты, и вдвоём вы вдвое смелее.
-    family_secret: >-
-      Взрослые молчали, считая, что так детям спокойнее. Но девочкам хватило даты рождения и одной фотографии, и с правдой им живётся лучше, чем с половиной семьи.
+  hooks:
+    comic_trouble: >-
+      Домой из лагеря вернулась не та дочка. Одна вдруг разучилась готовить, другая разлюбила омлет, а подвох чует только собака.
 
 - id: khalashi-na-posledney-parte
   title: "На последней парте"
   author: Мария Халаши
   original_language: hu
   genre: realism
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [prejudice]
-  tags: [outsider, rebel, new_school_moving, school_life]
+  main_themes: [prejudice, new_kid]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_bullying, ethnic_roots]
   confirmed_by: https://libking.ru/books/child-/child-prose/403141-2-mariya-halashi-na-posledney-parte.html
   annotation: >-
     Кати всего-то выплеснула воду в окно, а дворничиха раскричалась на весь дом: в Будапеште, оказывается, на всё есть правила. В родном городке девочка была своей, здесь же в ней видят прежде всего цыганку и заранее ждут неприятностей. В школе на неё косятся, а папе раз за разом достаётся читать замечания в дневнике. За словом в карман Кати не лезет. Но как же ей хочется, чтобы кто-нибудь обернулся к последней парте просто так, по-дружески.
   retellings:
     prejudice: >-
       От Кати заранее ждут плохого, и каждый её промах идёт в счёт целому народу. Меняться тут нужно классу, и начинается это с одного-двух человек, которые узнали её поближе.
-    loneliness: >-
+    new_kid: >-
       С последней парты кажется, что все против тебя заодно. Но класс состоит из разных людей, и кто-то из них уже хочет подойти, только не знает как.
 
 - id: khanipaev-tipa-ya
   title: "Типа я"
+  other_titles: ["Типа я. Дневник суперкрутого воина"]
   author: Ислам Ханипаев
   year: 2021
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [grief]
-  tags: [rebel, dreamer, family_home, investigation]
+  main_themes: [grief, orphan_adoption]
+  tags: [rebel, dreamer, family_home, investigation, real_world, set_today, moving, funny, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, diary_form, note_loved_one_death, note_bullying, parent_loss, foster_family, father, anger]
   confirmed_by: https://www.slib.ru/resursy/lichnoe-mnenie/373-tipa-ya-dnevnik-superkrutogo-voina
   annotation: >-
     Женщину, которая его кормит, растит и любит, Артур зовёт «типа мамой»: настоящей больше нет, а великим воинам нежности ни к чему. Воину восемь лет, живёт он в Махачкале и в школе терпит одно поражение за другим. Советами его снабжает Крутой Али, наставник, которого больше никто не видит. Артур решает, что всё наладится, если найти отца, и записывает ход поисков в дневник. Взрослые явно знают больше, чем говорят, так что расследование придётся вести своими силами.
   retellings:
     grief: >-
-      Артур сочиняет правила крутости, чтобы не подпускать к себе тоску по маме. Самым трудным подвигом для воина оказывается вспомнить и позволить себя обнять.
+      Великие воины не плачут и не скучают по маме, такое у Артура правило. Нарушить его будет потруднее любого подвига.
     orphan_adoption: >-
-      Словечком типа Артур отгораживается от новой семьи, а она терпеливо остаётся рядом. Принять её любовь можно, ничего не отнимая у той, первой мамы.
+      Артур отгораживается от приёмной мамы словечком типа, а она всё равно рядом. Полюбить её можно, ничего не отнимая у той, первой.
     bullying: >-
       Артура задирают не потому, что он недостаточно крут. Воображаемый тренер советует злиться, но легче становится, когда рядом появляются живые друзья и взрослые.
 
@@ -518,17 +570,19 @@
   original_language: en
   genre: science_fiction
   age: [11, 16]
+  best_age: 13
   length: medium
-  main_themes: [vocation]
-  tags: [dreamer, thinker, journey, future_science]
+  main_themes: [space]
+  tags: [dreamer, thinker, journey, big_passion, future_science, set_in_future, inspiring, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_suicide_mention, note_abduction, note_domestic_abuse, maths_physics, aliens, runaway, gifted]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фермерский мальчишка помнит наизусть все таблицы звёздной навигации, но в космос его не пустят: профессии передаются по наследству. Когда мачеха приводит в дом нового мужа, Макс Джонс сбегает и с помощью бродяги Сэма попадает на звездолёт по фальшивым документам — ухаживать за скотом. Его способности замечают в рубке, и обман вот-вот раскроется. А потом из-за ошибки в расчёте корабль оказывается среди незнакомых звёзд.
   retellings:
     vocation: >-
-      Путь Макса к штурманскому пульту лежит через корабельный хлев. Редкая память приоткрывает ему дверь, но доверяют ему за то, что любую работу он делает как следует.
-    guilt_conscience: >-
-      Поддельные бумаги довели Макса до мечты и теперь отравляют каждый успех. По-настоящему своим место станет лишь тогда, когда он сможет занимать его с подлинной биографией.
+      В штурманы берут только по наследству, так что фермерский сын начинает с уборки за скотом. И даже её делает как следует.
+  hooks:
+    space: >-
+      Одна ошибка в расчёте, и за бортом звёзды, которых нет ни на одной карте. А таблицы навигации помнит наизусть парень из корабельного хлева.
 
 - id: khaynlayn-dver-v-leto
   title: "Дверь в лето"
@@ -537,36 +591,40 @@
   original_language: en
   genre: science_fiction
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [betrayal]
-  tags: [thinker, future_science]
+  main_themes: [time_travel]
+  tags: [thinker, future_science, last_century, set_in_future, warm, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_alcohol, note_drugs, cats, inventions]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучший друг и невеста отнимают у изобретателя Дэна фирму и чертежи, а самого его отправляют в холодный сон на тридцать лет. Он просыпается в будущем почти без денег, с устаревшими знаниями и, что хуже всего, без кота Пита, который зимой проверял все двери в доме в поисках лета. Вокруг работают роботы, подозрительно похожие на те, что Дэн только собирался придумать. Он решает выяснить, чьё имя стоит в патентах.
   retellings:
     betrayal: >-
       У Дэна украли всё, кроме головы, которая это придумала. Обидчики со временем оказываются жалкими, а ему, чтобы выбраться, приходится снова рискнуть и кому-то довериться.
-    unsolved_mystery: >-
-      Встретив факт, которого не может быть, Дэн поступает как инженер: проверяет даты, расспрашивает людей и не отбрасывает объяснение только за то, что оно невероятно.
+  hooks:
+    time_travel: >-
+      Уснуть на тридцать лет и обнаружить, что твои ещё не придуманные изобретения давно запатентованы. Дэн намерен разобраться, а заодно найти кота.
 
 - id: khaynlayn-est-skafandr
   title: "Есть скафандр — готов путешествовать"
+  other_titles: ["Имею скафандр — готов путешествовать", "Будет скафандр — будут и путешествия"]
   author: Роберт Хайнлайн
   year: 1958
   original_language: en
   genre: science_fiction
   age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [survival]
-  tags: [thinker, adventurer, journey, future_science]
+  main_themes: [space]
+  tags: [thinker, adventurer, journey, future_science, set_in_future, gripping, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, note_abduction, note_death, note_illness, aliens, inventions, maths_physics]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кип мечтал выиграть в рекламном конкурсе полёт на Луну, а получил утешительный приз — списанный скафандр. За лето он доводит его до рабочего состояния, выходит вечером прогуляться и, играя в космонавта, включает рацию. Ему отвечают, и рядом садится летающая тарелка. Вместе с гениальной девчонкой и доброй инопланетянкой Кип оказывается в плену у космических хищников. Луна будет только первой остановкой, а отвечать придётся за всю Землю.
-  retellings:
+  hooks:
+    space: >-
+      Кип вышел погулять за домом в починенном скафандре. Следующие остановки: Луна, Плутон, Вега и суд над человечеством.
     survival: >-
-      В лунной пустыне жизнь зависит от того, хорошо ли ты когда-то проверил клапан и умеешь ли считать кислород. Всё, что Кип учил и чинил из любопытства, идёт в дело.
-    vocation: >-
-      Услышав, что сын хочет на Луну, отец не возражает, но способ предлагает найти самому. И мечта превращается в список дел: математика, подработка, паяльник.
+      Десятки километров по Луне пешком, а баллоны не подходят к скафандру спутницы. Из инструментов у Кипа пластырь и арифметика.
 
 - id: khaynlayn-grazhdanin-galaktiki
   title: "Гражданин Галактики"
@@ -575,38 +633,43 @@
   original_language: en
   genre: science_fiction
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [outsider, rebel, journey, future_science]
+  main_themes: [space]
+  tags: [outsider, rebel, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, note_persecution, note_loved_one_death, note_death, note_suicide, note_abduction, note_violence, foster_family, spies, business]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На невольничьем рынке далёкой планеты тощего озлобленного мальчишку за гроши покупает одноногий нищий. Баслим зовёт Торби сыном, учит его языкам и математике и даёт поручения, странные для попрошайки. Однажды за стариком приходит полиция, и Торби остаётся с заученным посланием, которое нужно передать капитану звездолёта. Впереди корабль вольных торговцев, военная служба и поиски ответа, кем он был до того, как стал рабом.
   retellings:
     orphan_adoption: >-
       Торби не раз меняет семью и имя, и всюду приходится заново учить правила. Опорой остаётся нищий Баслим: отцом стал тот, кто кормил, учил и не запирал дверь.
-    injustice_repression: >-
-      Рабство держится и на тех, кто далеко от рынка подписывает бумаги и не желает ничего знать. Торби помнит его собственной спиной и потому отказывается не замечать.
+  hooks:
+    space: >-
+      Раб, нищий, стрелок на корабле вольных торговцев, гвардеец. На каждом звездолёте у Торби новая жизнь, а настоящего имени он всё ещё не знает.
 
 - id: khaynlayn-tunnel-v-nebe
   title: "Туннель в небе"
+  other_titles: ["Тоннель в небе", "Тоннель в небо"]
   author: Роберт Хайнлайн
   year: 1955
   original_language: en
   genre: science_fiction
   age: [12, 17]
+  best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, protector, on_their_own, future_science]
+  tags: [adventurer, protector, on_their_own, animals_nature, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_animal_death, note_violence, desert_island, wilderness, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Экзамен по выживанию прост: тебя забрасывают на неизвестную планету, и через несколько дней нужно вернуться живым. Род Уокер по совету сестры идёт без ружья, с ножами. Но срок истекает, а ворота на Землю не открываются. Разбросанным по джунглям школьникам и студентам приходится искать друг друга, строить посёлок и выбирать власть. Скоро выясняется, что договориться между собой труднее, чем отбиться от местных хищников.
   retellings:
-    survival: >-
-      Мощное оружие внушает, что ты неуязвим, и потому губит первым. Род без ружья помнит, что он слаб, смотрит по сторонам и ищет товарищей.
     rivalry: >-
       Род основал лагерь, а выборы выигрывает тот, кто лучше говорит. Остаться и работать под началом соперника оказывается экзаменом потруднее джунглей.
-    early_responsibility: >-
-      Быть главным — значит думать о частоколе, дежурствах и чужих ссорах, когда остальные спят. Род не чувствует себя готовым и учится прямо по ходу дела.
+  hooks:
+    survival: >-
+      Школьный зачёт: чужая планета, любое оружие, продержаться дней десять. Срок вышел, а забирать никого не пришли.
+    space: >-
+      Что это за планета, никто не сказал. Какие из здешних зверей опасны, тоже выясняется на практике, и самые нелепые ещё удивят.
 
 - id: khaynlayn-zvyozdnyy-zver
   title: "Звёздный зверь"
@@ -615,17 +678,21 @@
   original_language: en
   genre: science_fiction
   age: [11, 15]
+  best_age: 13
   length: medium
-  main_themes: [comic_trouble]
-  tags: [protector, animals_nature, future_science]
+  main_themes: [comic_trouble, space]
+  tags: [protector, animals_nature, family_home, future_science, set_in_future, funny, twist, warm, ends_well, moderate, boy_lead, some_romance, niche, note_animal_death, aliens, satire]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У Джона Томаса есть домашний любимец: восемь ног, размер с грузовик, голос маленькой девочки и привычка закусывать железом. Ламмокса привёз из космоса ещё прадед. Однажды зверь выходит попробовать соседские розы и нечаянно устраивает в городе разгром. Полиция требует его уничтожить, мама мечтает сбыть с рук, а защищать в суде берётся бойкая подруга Бетти. Тем временем к Земле подходит чужой корабль, и у дипломатов начинается очень трудная неделя.
   retellings:
-    comic_trouble: >-
-      Сначала розы, потом суд, а там и межзвёздный скандал. Судьбу Ламмокса решают все кому не лень, не догадываясь, что сам он видит происходящее совсем иначе.
     parents_conflict: >-
       Мама уже решила, где сыну учиться и куда деть его зверя, и всё это из любви. Джону Томасу предстоит впервые сказать, что друга он не отдаст и жизнь выберет сам.
+  hooks:
+    comic_trouble: >-
+      Питомец съел подержанный автомобиль, закусил соседскими розами и вышел в город. К концу недели это уже межзвёздный кризис.
+    space: >-
+      Могущественные пришельцы требуют вернуть им пропажу, иначе Земле несдобровать. Дипломаты и рады бы, но не понимают, о ком речь.
 
 - id: kheminguey-starik-i-more
   title: "Старик и море"
@@ -634,36 +701,45 @@
   original_language: en
   genre: realism
   age: [13, 17]
+  best_age: 16
   length: short
   main_themes: [survival]
-  tags: [outsider, adventurer, animals_nature, big_passion, sea]
+  tags: [outsider, animals_nature, big_passion, real_world, last_century, thoughtful, inspiring, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, note_animal_death, sea, failure]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Восемьдесят четыре дня старый рыбак возвращается без улова, а на восемьдесят пятый ему попадается рыба длиннее его лодки. Она не всплывает и не сдаётся, а тянет Сантьяго всё дальше от кубинского берега. У него бутылка воды, изрезанные бечевой ладони и никакой помощи: мальчику, который раньше ходил с ним в море, родители велели найти хозяина поудачливее. Поединок идёт уже третий день, а ведь предстоит и обратный путь.
   retellings:
-    survival: >-
-      Сантьяго не тратит сил на мысли о том, чего не взял с собой. Пропал гарпун — есть нож, сломался нож — осталась дубинка, и борьба продолжается.
+    big_questions: >-
+      Что считать поражением, если сделано всё, что в человеческих силах? Старый рыбак отвечает на это руками, почти без слов.
     loneliness: >-
       В море старик говорит с птицей, с рыбой и с собственной рукой и всё время вспоминает мальчика. Достаточно одного человека на берегу, для которого ты не неудачник.
+  hooks:
+    survival: >-
+      Один старик, одна бутылка воды и рыба, которая третьи сутки тащит лодку в океан. Отпустить бечеву можно в любую секунду.
 
 - id: kheyerdal-kon-tiki
   title: "Путешествие на «Кон-Тики»"
+  other_titles: ["Кон-Тики"]
   author: Тур Хейердал
   year: 1948
   original_language: "no"
   genre: memoir
   age: [11, 17]
+  best_age: 14
   length: medium
-  main_themes: [peer_pressure]
-  tags: [adventurer, thinker, journey, animals_nature, sea]
+  main_themes: [voyage]
+  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, classic, note_animal_death, sea, team_of_friends]
   confirmed_by: https://beta.livelib.ru/work/1002272938/reviews-puteshestvie-na-kontiki-tur-hejerdal
   annotation: >-
     Учёные сказали Хейердалу, что переплыть Тихий океан на плоту невозможно, — тогда он построил плот. Девять бальсовых брёвен, связанных верёвками без единого гвоздя, бамбуковая хижина, шестеро мужчин и попугай: так, по его догадке, могли добраться до Полинезии древние жители Перу. Знатоки уверяют, что всё развалится через две недели. На завтрак сами падают летучие рыбы, под плотом проходит китовая акула, а повернуть назад нельзя.
   retellings:
-    peer_pressure: >-
+    science: >-
       Рукопись Хейердала не хотят даже читать: всем и так известно, что он неправ. Вместо обиды он придумывает, как проверить спорное место на деле.
+  hooks:
+    voyage: >-
+      Сто один день через океан на девяти брёвнах. Завтрак сам падает на палубу, акул ловят за хвост, и всё это было на самом деле.
     survival: >-
-      Плот не борется с волной, а пропускает её между брёвнами и потому остаётся цел. Экипаж учится тому же: понимать океан и не ссориться по пустякам.
+      Плот не умеет ни тормозить, ни разворачиваться. Упавшего за борт он ждать не станет, а впереди ещё риф.
 
 - id: khvoshchinskaya-pansionerka
   title: "Пансионерка"
@@ -672,9 +748,10 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: short
   main_themes: [vocation]
-  tags: [quiet_observer, rebel, past_era, school_life, books_writing]
+  tags: [quiet_observer, rebel, past_era, school_life, family_home, real_world, long_ago, thoughtful, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, girls_rights, parent_expectations]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
@@ -692,19 +769,20 @@
   original_language: de
   genre: realism
   age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [bullying]
-  tags: [outsider, dreamer, school_life]
+  main_themes: [bullying, appearance]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/14443-shtefani-khjofler-tanets-glubokovodnoj-meduzy
   annotation: >-
     Первая красавица класса приглашает на танец толстяка, над которым издеваются все, — и сама не вполне понимает зачем. Нико привык доставать рюкзак с дерева и придумывать про себя невероятные изобретения. Зера привыкла быть среди тех, кто смеётся или молчит. Но в школьной поездке именно Нико вступается за неё, когда больше некому. Они рассказывают по очереди, каждый своим голосом, чего стоит один шаг через невидимую границу в классе.
   retellings:
     bullying: >-
-      Нико выглядит невозмутимым, но это не значит, что ему не больно, и вес никому не даёт права его унижать. Многое меняется, когда хотя бы один человек открыто встаёт рядом.
+      Нико невозмутимо снимает свой рюкзак с дерева, но это не значит, что ему не больно. Многое меняется, когда один человек открыто встаёт рядом.
+    appearance: >-
+      Худеть, чтобы его заметили и оценили, Нико не придётся. Остроумным, смелым и нужным он оказывается в том теле, какое есть.
     peer_pressure: >-
-      Зера рискует местом среди популярных ради разговоров с тем, с кем ей интересно. Заодно выясняется, много ли стоила компания, из которой исключают за один танец.
-    self_acceptance: >-
-      Нико не обязан сначала похудеть, чтобы его можно было полюбить. Остроумным, смелым и нужным он оказывается в том теле, какое есть сейчас.
+      Первая красавица рискует местом среди популярных. Заодно выяснится, много ли стоила компания, из которой исключают за один танец.
 
 - id: kidd-taynaya-zhizn-pchel
   title: "Тайная жизнь пчёл"
@@ -712,15 +790,18 @@
   original_language: en
   genre: historical
   age: [15, 17]
+  best_age: 16
   length: long
-  main_themes: [family_secret]
-  tags: [dreamer, outsider, new_school_moving, animals_nature]
+  main_themes: [unsafe_home, family_secret]
+  tags: [dreamer, outsider, new_school_moving, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, sure_hit, note_suicide, note_loved_one_death, note_child_death, note_domestic_abuse, note_corporal_punishment, note_discrimination, note_violence, note_mental_illness, note_neglect, mother, parent_loss, runaway, faith, foster_family]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Четырнадцатилетняя Лили бежит из дома, прихватив мамину картинку с чёрной Мадонной и собственную няню, которую вызволила из-под стражи. Южная Каролина, 1964 год: чернокожую женщину здесь могут избить за желание голосовать. Надпись на обороте картинки приводит беглянок в ярко-розовый дом трёх сестёр, которые держат пасеку. Лили учится обращаться с пчёлами и всё откладывает главный вопрос — о матери, в гибели которой она винит себя с четырёх лет.
   retellings:
+    unsafe_home: >-
+      От отца, который ставил её коленями на крупу, Лили уходит к чужим людям. Там она впервые видит дом, где никто никого не боится.
     family_secret: >-
-      Лили искала безупречную маму, а узнавать приходится живую, со слабостями и ошибками. Правда сперва жалит, и всё же с ней можно жить, в отличие от догадок.
+      Лили искала безупречную маму, а узнавать приходится живую. Правда сперва жалит, но с ней, в отличие от догадок, можно жить.
     guilt_conscience: >-
       Лили с детства считает, что после случившегося её нельзя любить. Простить себя она учится рядом с людьми, которые знают о ней всё и не отворачиваются.
     prejudice: >-
@@ -732,35 +813,41 @@
   year: 2004
   original_language: sv
   genre: realism
-  age: [14, 17]
+  age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [grief]
-  tags: [quiet_observer, family_home, school_life]
+  main_themes: [low_mood, grief]
+  tags: [quiet_observer, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, boy_lead, niche, note_neglect, note_mental_illness, mother, father, music]
   confirmed_by: https://www.svetlovka.ru/books/reviews/podrostkam-nikto-ne-spit-katariny-kieri/
   annotation: >-
     В город пришла весна, а Элиас опускает жалюзи: в шестнадцать лет ему ни до кого нет дела. Они с отцом сменили квартиру, но перевезли с собой и горе, и привычку о нём не говорить. Откровенен Элиас только с мамой, которая пропала три года назад, — в письмах без адреса. Отсидеться, однако, не выходит. Девочке из квартиры напротив что-то от него нужно, учитель некстати заводит речь о саксофоне, а у соседки звучит оперная ария, которой так и тянет подпевать.
   retellings:
+    low_mood: >-
+      Элиас не собирался поднимать жалюзи. Просто не сумел отказать соседской девочке, потом сходил на одну тренировку, потом услышал за дверью арию.
     grief: >-
-      Элиас и отец три года молчат об одном и том же, каждый сам по себе. Снова взять саксофон не значит забыть маму: с музыки может начаться разговор о ней.
+      Элиас с отцом три года молчат об одном и том же, каждый в своей комнате. Снова взять саксофон не значит забыть пропавшую маму.
     loneliness: >-
       Из одиночества Элиаса выводят мелочи: отозвался на просьбу, не сумел отказаться от тренировки, зашёл к соседке. Для начала хватает одного неохотного согласия.
 
 - id: kin-nensi-dryu-i-tayna-starykh-chasov
   title: "Нэнси Дрю и тайна старых часов"
+  other_titles: ["Тайна старых часов"]
   author: Кэролайн Кин
   year: 1930
   original_language: en
+  series: "Нэнси Дрю"
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation]
+  tags: [thinker, adventurer, investigation, real_world, last_century, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, note_death, young_detectives]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Богатый чудак обещал наследство бедным родным и друзьям, но после его смерти всё должно достаться заносчивому семейству, которое его не любило. Нэнси Дрю, дочь адвоката, уверена: было второе завещание, и старик его спрятал. Она садится за руль и объезжает одного обойдённого наследника за другим, пока в разговоре не всплывают старинные часы. Чтобы до них добраться, придётся столкнуться с шайкой грабителей. С этого дела начинается её карьера сыщицы.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      Главную подсказку Нэнси получает там, куда зашла помочь и терпеливо выслушать. Люди, которых никто не принимает всерьёз, часто помнят именно то, что нужно.
+      Второе завещание существует, только никто его не видел. У Нэнси есть автомобиль, намёк про старые часы и привычка лезть куда не просят.
 
 - id: king-devochka-kotoraya-lyubila-toma-gordona
   title: "Девочка, которая любила Тома Гордона"
@@ -769,38 +856,43 @@
   original_language: en
   genre: horror
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [survival]
-  tags: [dreamer, on_their_own, animals_nature]
+  main_themes: [survival, real_scare]
+  tags: [dreamer, on_their_own, animals_nature, real_world, uncanny_world, set_today, scary, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_profanity, note_animal_death, note_hunger, note_illness, note_alcohol, wilderness, wild_animals]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девятилетняя Триша рассуждает разумно: надо идти вдоль ручья, и он выведет к людям. Так она уходит всё дальше от тропы, где отстала от ссорящихся мамы и брата, и от мест, где её ищут. Еда кончается, впереди болота, в плеере садятся батарейки, а с ними пропадёт и последний человеческий голос — бейсбольный репортаж. От голода и жара уже не разобрать, что ей мерещится. Любимый игрок, шагающий рядом, — наверняка. А вот тот, кто следит из-за деревьев, — не обязательно.
   retellings:
-    survival: >-
-      Ягоды, ручей и голос комментатора в наушниках — из этого Триша каждый день собирает силы на следующий. Воображаемый спутник помогает вполне по-настоящему.
     fear_courage: >-
       У любимого игрока Триша переняла умение замереть перед решающим броском. Когда бежать уже некуда, эта тишина внутри оказывается её оружием.
-    divorce: >-
-      После развода все так заняты ссорами, что не замечают девочку, которая старается быть весёлой за всех. Склеивать семью — работа не по её годам.
+  hooks:
+    survival: >-
+      Варёное яйцо, бутерброд, бутылка газировки и плеер. Триша сошла с тропы на минуту, а лес тянется до самой Канады.
+    real_scare: >-
+      Следы когтей на стволах, растерзанный олень, хруст ветки за спиной. Кто-то идёт за Тришей уже не первый день и не торопится.
 
 - id: kinni-dnevnik-slabaka
   title: "Дневник слабака"
   author: Джефф Кинни
   year: 2007
   original_language: en
+  series: "Дневник слабака"
   genre: humour
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home]
+  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, friends_drifting, antihero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Грег Хеффли ведёт записи с единственной целью: когда он станет богатым и знаменитым, будет что выдать журналистам. А пока он застрял в средней школе, где у каждого своё место в рейтинге популярности, а на площадке лежит заплесневелый кусок сыра, к которому нельзя прикасаться. Дома — вредный старший брат и избалованный младший. Грег изобретает способ за способом прославиться, и расплачивается за них обычно его простодушный друг Роули. Половина шуток тут нарисована.
   retellings:
-    comic_trouble: >-
-      Каждый хитрый план Грега требует втрое больше сил, чем честный путь, и кончается конфузом. Зато записанный и нарисованный провал превращается в отличную историю.
     friendship: >-
-      Удобно иметь друга, на которого можно свалить вину, — пока он не найдёт другую компанию. Без простодушного Роули хитроумному Грегу оказывается на удивление скучно.
+      Удобно иметь друга, на которого можно всё свалить. Грег искренне не понимает, с чего тот вдруг нашёл себе другую компанию.
+  hooks:
+    comic_trouble: >-
+      У Грега есть план, как стать популярным. И запасной. И ещё один. Все провалы прилагаются, с картинками. Главное, не трогай Сыр.
 
 - id: kinsella-v-poiskah-odri
   title: "В поисках Одри"
@@ -809,38 +901,42 @@
   original_language: en
   genre: romance
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [illness_disability]
-  tags: [quiet_observer, family_home]
+  main_themes: [anxiety]
+  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, romantic_comedy, mother, mind]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мама стоит у окна с компьютером сына и грозится сбросить его вниз — а лечится в этой семье почему-то четырнадцатилетняя Одри. По заданию врача она снимает домашний бедлам на камеру: через объектив смотреть на людей не так страшно. Что именно сделали с ней одноклассницы, Одри рассказывать не обязана, но с тех пор она прячется за тёмными очками и убегает от гостей. Один гость, Линус, не обижается. Раз нельзя разговаривать, он готов переписываться.
   retellings:
-    illness_disability: >-
-      Одри хочет выздороветь разом и к сроку, а получается зигзагом. Плохой день не отменяет пройденного, и бросать лечение ради красивого рывка не стоит.
-    fear_courage: >-
-      Сначала записка, потом касание ботинком, потом вопрос прохожему. Страх отступает от маленьких заданий, особенно если они смешные.
+    anxiety: >-
+      Сначала записка, потом касание ботинком, потом целое кафе. Одри выздоравливает зигзагом, и плохой день не отменяет пройденного.
+    first_love: >-
+      Друг брата не требует, чтобы Одри сняла тёмные очки и стала нормальной. Раз разговаривать страшно, он берёт листок и пишет.
     bullying: >-
       После травли может понадобиться настоящее лечение, и слабости в этом нет. Одри не должна своим обидчицам ни встреч, ни сочувствия, ни объяснений.
 
 - id: kipling-otvazhnye-moreplavateli
   title: "Отважные мореплаватели"
+  other_titles: ["Отважные капитаны"]
   author: Редьярд Киплинг
   year: 1897
   original_language: en
   genre: adventure
   age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [self_acceptance]
-  tags: [rebel, journey, big_passion, sea]
+  main_themes: [voyage]
+  tags: [rebel, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_death, note_child_death, note_mental_illness, note_alcohol, note_discrimination, sea, rich_and_poor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Избалованного сына миллионера смывает с палубы лайнера, а шкипер подобравшей его шхуны не верит ни слову про папины деньги. Поворачивать к берегу он не собирается: рыбаки вернутся осенью, когда трюм будет полон трески. А пока пятнадцатилетнему наследнику предлагают место юнги и десять с половиной долларов в месяц. Придётся учить названия снастей, грести в тумане и до ночи разделывать улов бок о бок со шкиперским сыном Дэном.
   retellings:
-    self_acceptance: >-
+    real_work: >-
       На шхуне фамилия и карманные деньги не стоят ничего, и мальчишке приходится выяснять, что он такое без них. Первым заработком он гордится больше, чем всеми отцовскими вагонами.
-    friendship: >-
-      Дэн первым верит рассказам новичка, но дружит с ним за другое: тот не бросает работу, когда валится с ног. Такое расположение нельзя было купить.
+  hooks:
+    voyage: >-
+      Вчера каюта первого класса, сегодня треска по колено. В папины миллионы на шхуне не верят, а берег будет осенью.
 
 - id: kiselev-devochka-i-ptitselet
   title: "Девочка и птицелёт"
@@ -848,10 +944,11 @@
   year: 1966
   original_language: ru
   genre: realism
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, dreamer, school_life, family_home, books_writing]
+  tags: [thinker, dreamer, school_life, family_home, among_friends, real_world, last_century, thoughtful, warm, moderate, girl_lead, some_romance, dated, note_loved_one_death, note_death, note_domestic_abuse, step_parent, soviet_life, biology, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетняя Оля Алексеева продала подаренный фотоаппарат и не признаётся зачем: её компании нужны деньги на химические опыты. Она живёт в Киеве с мамой и отчимом-журналистом, сочиняет стихи и жалеет, что у человека нет крыльев. В этот год Оля подружится с нелюдимым Колей, увидит родного отца, которого не знает, и столкнётся с настоящим преступлением.
@@ -859,7 +956,7 @@
     divorce: >-
       Родной отец оказывается для Оли незнакомцем, а папой она зовёт отчима. Близость складывается из прожитых вместе дней, разговоров и даже заглаженных обид.
     friendship: >-
-      На Колю в классе давно махнули рукой, а Оля взяла и пригляделась. Когда к нему приходит беда, рядом уже есть человек, которому можно довериться.
+      На нелюдимого одноклассника все махнули рукой, а Оля взяла и пригляделась. Когда к нему приходит беда, ему уже есть кому довериться.
 
 - id: kiz-tsvety-dlya-eldzhernona
   title: "Цветы для Элджернона"
@@ -868,19 +965,23 @@
   original_language: en
   genre: science_fiction
   age: [15, 17]
+  best_age: 16
   length: medium
-  main_themes: [illness_disability]
-  tags: [outsider, thinker, future_science]
+  main_themes: [illness_disability, loneliness]
+  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, mind, gifted, learning_difficulty, medicine]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Уборщик из пекарни Чарли Гордон больше всего на свете хочет стать умным и соглашается на операцию, которую испытывали только на животных. Книга состоит из его отчётов: сначала в них ошибка на ошибке, потом появляются запятые, а вскоре Чарли обгоняет своих профессоров. Вместе с умом приходят воспоминания о детстве и понимание, над чем всегда смеялись его приятели. А мышонок Элджернон между тем начинает вести себя странно.
   retellings:
     illness_disability: >-
-      Учёные говорят о Чарли так, будто сами его создали. Он настаивает, что и до операции чувствовал, надеялся и был личностью: достоинство не выдают по результатам теста.
+      Учёные говорят о Чарли так, будто сами его создали. Он возражает: человеком он был и до операции.
     loneliness: >-
-      Чарли думал, что умного все полюбят, а оказался от людей так же далеко, только с другой стороны. Сближает то тепло, которое было у него с самого начала.
-    bullying: >-
-      В пекарне Чарли смеялся вместе с теми, кто ставил ему подножки. Шутка над тем, кто не может ответить, остаётся жестокостью, и, увидев такое со стороны, он встаёт и говорит об этом вслух.
+      Чарли думал, что умного все полюбят. Теперь он знает двадцать языков, и поговорить ему не с кем.
+    big_questions: >-
+      Что останется от человека, если дать ему гениальный ум? А если отнять? Чарли проверяет это на себе.
+  hooks:
+    science: >-
+      Первые отчёты Чарли написаны с ошибкой в каждом слове. Следи за запятыми: по ним ход эксперимента виден раньше, чем его поймут профессора.
 
 - id: klark-gorod-i-zvyozdy
   title: "Город и звёзды"
@@ -889,17 +990,19 @@
   original_language: en
   genre: science_fiction
   age: [13, 17]
+  best_age: 16
   length: medium
-  main_themes: [peer_pressure]
-  tags: [outsider, adventurer, journey, future_science]
+  main_themes: [space, being_different]
+  tags: [outsider, adventurer, journey, future_science, set_in_future, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_none, aliens, philosophy]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Миллиард лет город Диаспар стоит посреди пустыни, и никому из его бессмертных жителей не хочется выглянуть наружу. Здесь есть любые вещи и любые приключения, неотличимые от настоящих, а каждый горожанин уже прожил множество жизней. Только Элвин родился впервые, и только он не боится открытого неба. С помощью городского шута он ищет выход за стены, чтобы узнать, остался ли на Земле кто-то ещё и почему люди отказались от звёзд.
   retellings:
-    peer_pressure: >-
-      Элвин портит друзьям игру, потому что вечно хочет выйти за край. Общий страх выглядит мудростью лишь до тех пор, пока кто-нибудь не сходит и не проверит.
-    loneliness: >-
-      В совершенном городе Элвину не с кем разделить свои вопросы. Если среди своих никто не откликается, друг может найтись там, где живут совсем иначе.
+    being_different: >-
+      В городе, где счастливы все, один юноша вечно хочет выйти за край. Его считают странным, пока он не возвращается с новостями.
+  hooks:
+    space: >-
+      Когда-то людям принадлежали звёзды, а теперь они боятся выглянуть за городскую стену. Что случилось миллиард лет назад?
 
 - id: klark-lunnaya-pyl
   title: "Лунная пыль"
@@ -908,34 +1011,41 @@
   original_language: en
   genre: science_fiction
   age: [12, 17]
+  best_age: 15
   length: medium
-  main_themes: [survival]
-  tags: [thinker, protector, future_science]
+  main_themes: [survival, space]
+  tags: [thinker, protector, journey, future_science, set_in_future, gripping, ends_well, moderate, man_lead, some_romance, niche, classic, disaster, inventions, maths_physics]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Прогулочное судно с туристами скользит по лунному морю из тончайшей пыли — и внезапно тонет, не оставив следа. Радио сквозь пыль не проходит, температура в салоне растёт, запас кислорода ограничен. Капитан Пат Харрис старается уберечь пассажиров «Селены» от паники, а наверху инженеры и один невыносимый астроном ищут способ найти их и достать. Стоит решить одну задачу, как Луна подбрасывает следующую.
-  retellings:
+  hooks:
     survival: >-
-      Наверху считают и бурят, а внизу читают вслух и мастерят игральные карты, и одно не менее важно, чем другое. Дождаться помощи, не потеряв головы, — тоже работа.
+      Двадцать два человека под пятнадцатью метрами лунной пыли. Сверху ни следа, связи нет, а в салоне становится всё теплее.
+    space: >-
+      Ни пришельцев, ни злодеев: против спасателей играет только физика Луны, и на каждый их ход у неё есть ответный.
 
 - id: kleverli-dnevnik-propavshey-sestry
   title: "Дневник пропавшей сестры"
   author: Софи Клеверли
   year: 2015
   original_language: en
+  series: "Скарлет и Айви"
+  standalone: false
   genre: detective
   age: [11, 14]
+  best_age: 11
   length: medium
-  main_themes: [siblings]
-  tags: [quiet_observer, investigation, school_life]
+  main_themes: [unsolved_mystery]
+  tags: [quiet_observer, investigation, school_life, new_school_moving, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_bullying, note_loved_one_death, note_abduction, boarding_school, twins, young_detectives, girls_friendship, dance]
   confirmed_by: https://chitay-knigi.com/38674-dnevnik-propavshei-sestry-sofi-kleverli.html
   annotation: >-
     По всему пансиону Руквуд спрятаны страницы дневника, и предназначены они одной-единственной читательнице. Айви ищет их тайком: это всё, что осталось ей от сестры-близнеца. Искать приходится под чужим именем — грозная мисс Фокс заставила её выдавать себя за Скарлет, словно с той ничего не случилось. Тихоне достались слава задиры и чужие враги, а довериться можно разве что соседке Ариадне. С каждым листком яснее, что школе есть что скрывать.
   retellings:
     siblings: >-
-      Айви всегда считала себя бледной копией сестры. Из дневника она узнаёт, что бесстрашная Скарлет в самую трудную минуту рассчитывала именно на неё.
+      Айви всегда считала себя бледной копией сестры. Из дневника она узнаёт, что в самую трудную минуту та рассчитывала именно на неё.
+  hooks:
     unsolved_mystery: >-
-      Если взрослые так стараются, чтобы никто ни о чём не спрашивал, значит, ответ существует. По одной страничке, по одному тайнику его можно собрать.
+      Айви спит в кровати сестры, откликается на её имя и по листку собирает её дневник. В каждом тайнике подсказка, где искать следующий.
 
 - id: klishina-spoylery
   title: "Спойлеры"
@@ -944,74 +1054,93 @@
   original_language: ru
   genre: humour
   age: [14, 17]
+  best_age: 15
   length: short
-  main_themes: [self_acceptance]
-  tags: [joker, thinker, summer_holidays, school_life, books_writing]
+  main_themes: [online_life]
+  tags: [joker, thinker, summer_holidays, real_world, set_today, funny, easy, boy_lead, niche, diary_form, note_profanity, note_sexual_content, books_writing]
   confirmed_by: https://www.babyblog.ru/community/kids_books/post/3277993
   annotation: >-
     Герои русской классики ещё не слышали о себе такого, что пишет о них Захар Табашников. Школьный список на лето он одолевает книга за книгой и о каждой отчитывается в соцсети — теми словами, какими обсуждал бы знакомых. Учительница, которая его на это подбила, получает больше, чем рассчитывала: под постами разгораются споры. Захар уверен, что просто пересказывает чужие сюжеты, и не замечает, как много успевает выболтать о себе самом.
   retellings:
-    self_acceptance: >-
-      Захар не умеет говорить о книгах как положено и говорит как думает. Оказывается, собственными словами он способен на мысли, которых от него не ждал никто, включая его самого.
+    teachers: >-
+      Учительница разрешила Захару писать о книгах как думает. Таких мыслей от него не ждал никто, включая его самого.
+  hooks:
+    online_life: >-
+      Захар разбирает героев классики в соцсети, как разбирал бы знакомых со двора. В комментариях спорят, а он нечаянно выбалтывает всё о себе.
 
 - id: kolfer-artemis-faul
   title: "Артемис Фаул"
   author: Йон Колфер
   year: 2001
   original_language: en
+  series: "Артемис Фаул"
   genre: fantasy
   age: [11, 15]
+  best_age: 12
   length: long
-  main_themes: [temptation]
-  tags: [thinker, magic_nearby]
+  main_themes: [intrigue]
+  tags: [thinker, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_mental_illness, note_violence, note_alcohol, fae, antihero, heist, gifted, inventions]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двенадцатилетний ирландский гений решает поправить семейные дела: похитить эльфа и потребовать выкуп золотом. Отец Артемиса пропал без вести, мать не выходит из спальни, так что остановить его некому. Он расшифровал тайную книгу волшебного народца и просчитал всё, кроме характера пленницы — капитана подземной полиции Элфи Малой. Вскоре поместье окружает спецназ с техникой, которая людям и не снилась.
-  retellings:
-    temptation: >-
-      Артемис умеет получить всё, что задумал, и потому особенно важно, чего он захочет. Рядом с горой золота обнаруживается вещь, которая нужна ему сильнее.
-    guilt_conscience: >-
-      На бумаге похищение выглядело красивой задачей. Но у пленницы оказались лицо и голос, и в безупречный план закралась неучтённая величина — стыд.
+  hooks:
+    intrigue: >-
+      У эльфов спецназ, биобомба и остановка времени. У Артемиса дворецкий и план. Эльфам стоит начать волноваться.
+    magic_creatures: >-
+      Кентавр отвечает за компьютеры, гном прогрызает подкопы, а тролля лучше вообще не выпускать из клетки.
 
 - id: kolfer-zaklinanie-zhelaniy
   title: "Страна сказок. Заклинание желаний"
   author: Крис Колфер
   year: 2012
   original_language: en
+  series: "Страна сказок"
   genre: fantasy
   age: [11, 13]
+  best_age: 11
   length: long
-  main_themes: [grief]
-  tags: [dreamer, joker, journey, magic_world, grandparents]
+  main_themes: [other_world, quest]
+  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, retold_tale, twins, royal_court, parent_loss]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Близнецы Алекс и Коннер проваливаются в бабушкину книгу сказок и узнают, что было после слов «долго и счастливо». Знакомые с детства герои успели повзрослеть, поделить землю на королевства и нажить новые неприятности. Отличница Алекс в восторге, её брат хочет домой, к маме, которая после гибели отца тянет семью одна. Вернуться поможет заклинание, для которого надо собрать знаменитые сказочные вещи. Но за ними уже охотится сбежавшая из темницы Злая Королева.
   retellings:
-    grief: >-
-      На любую беду у папы находилась сказка, и без него близнецам не к кому идти. В дороге они обнаруживают, как много от него осталось в историях, которые он рассказывал.
     siblings: >-
       Алекс всё знает, Коннер над всем смеётся, и друг друга они страшно раздражают. Однако в пути выручает то её память, то его нахальство.
+    grief: >-
+      На любую беду у папы находилась сказка, и без него близнецам не к кому идти. В дороге они обнаруживают, как много от него осталось в историях, которые он рассказывал.
+  hooks:
+    other_world: >-
+      Златовласка в розыске, Красная Шапочка правит королевством, Золушка ждёт ребёнка. Близнецы свалились в сказки сильно после финала.
+    quest: >-
+      Хрустальная туфелька, прядь Рапунцель и ещё шесть вещей, которые никто не отдаст добром. Тот же список есть у Злой Королевы.
 
 - id: kollinz-golodnye-igry
   title: "Голодные игры"
   author: Сьюзен Коллинз
   year: 2008
   original_language: en
+  series: "Голодные игры"
+  standalone: false
   genre: dystopia
   age: [14, 17]
+  best_age: 14
   length: long
-  main_themes: [injustice_repression]
-  tags: [protector, rebel, hard_times, future_science]
+  main_themes: [deadly_game, against_the_system]
+  tags: [protector, rebel, hard_times, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_hunger, note_alcohol, note_suicide, note_frightening, note_mental_illness, note_illness, warrior_girl, rich_and_poor, love_triangle, wilderness, fame]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Жребий падает на двенадцатилетнюю сестру, и Китнисс вызывается вместо неё на телешоу, где из двадцати четырёх участников выживает один. Так Капитолий ежегодно напоминает нищим дистриктам, кто в стране хозяин. Китнисс с детства кормит семью охотой, но на арене мало метко стрелять: надо ещё нравиться зрителям. Вместе с ней едет сын пекаря Пит, который когда-то спас её от голода, а теперь должен стать её противником.
   retellings:
-    injustice_repression: >-
-      Капитолию нужно, чтобы дети видели друг в друге только добычу. Поэтому цветы, принесённые сопернице, пугают его сильнее любой стрелы.
-    survival: >-
-      Китнисс держится на том, чему научила её бедность: найти воду, переждать, не тратить сил зря. Труднее другое умение — понять, кому можно довериться.
+    against_the_system: >-
+      Столице нужно, чтобы дети видели друг в друге добычу. Поэтому цветы, которые Китнисс приносит сопернице, опаснее любой стрелы.
     early_responsibility: >-
       Став кормилицей в одиннадцать лет, Китнисс разучилась принимать помощь и любую доброту считает долгом. А ведь и её когда-то спас хлеб, брошенный чужим мальчишкой.
+  hooks:
+    deadly_game: >-
+      Двадцать четыре подростка, одна арена, прямой эфир. Лекарство пришлют, только если ты нравишься зрителям.
+    survival: >-
+      Сначала найти воду. Спать на дереве, пристегнувшись ремнём. Костёр не разводить, как бы ни было холодно.
 
 - id: kollinz-lunnyy-kamen
   title: "Лунный камень"
@@ -1020,17 +1149,19 @@
   original_language: en
   genre: detective
   age: [13, 17]
+  best_age: 16
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, past_era]
+  main_themes: [whodunit]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, some_romance, niche, classic, note_suicide, note_death, note_drugs, note_illness, note_discrimination, balls_manors, closed_circle, treasure]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На восемнадцатилетие Рэчел получает огромный жёлтый алмаз, похищенный когда-то в Индии, и в ту же ночь камень исчезает из её шкафчика. Возле усадьбы видели трёх индийских фокусников, у одной из служанок тёмное прошлое, а сама именинница почему-то отказывается помогать следствию. За дело берётся сыщик Кафф, знаток роз. Рассказывают по очереди сами свидетели — дворецкий, набожная родственница, стряпчий, — и каждый видел только свой кусочек правды.
   retellings:
-    unsolved_mystery: >-
-      Смазанное пятнышко на свежевыкрашенной двери для Каффа важнее всех обысков. А целая картина складывается лишь тогда, когда выслушан каждый, включая тех, кого принято сторониться.
     first_love: >-
       Двое любящих теряют почти год, потому что одна гордо молчит, а другой не понимает, за что наказан. Самый мучительный разговор обошёлся бы им дешевле.
+  hooks:
+    whodunit: >-
+      Алмаз исчез из запертого дома, улика одна: смазанная краска на двери. И почему хозяйка камня так не хочет, чтобы вора нашли?
 
 - id: kolpakova-polynnaya-elka
   title: "Полынная ёлка"
@@ -1039,17 +1170,18 @@
   original_language: ru
   genre: historical
   age: [11, 14]
+  best_age: 11
   length: short
-  main_themes: [prejudice]
-  tags: [quiet_observer, outsider, hard_times, new_school_moving]
+  main_themes: [injustice_repression]
+  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, stalin_terror, second_world_war, ethnic_roots, winter_holidays]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Маленькая Марийхе говорит дома по-немецки, и в сорок первом году этого достаточно, чтобы её семью сочли опасной. Вместе с другими российскими немцами их увозят в Сибирь. Папы рядом нет, еды почти нет, а новым соседям ещё надо поверить, что эти немцы — не фашисты. Объяснить ребёнку, за что всё это, не смог бы никто. Марийхе с сёстрами привыкает к чужой земле и запоминает всё подряд: и обиды, и доброту, и Рождество с горьким запахом полыни.
   retellings:
+    injustice_repression: >-
+      Целый народ наказали за то, чего он не делал. Семья Марийхе отвечает как может: наряжает полынь вместо ёлки и не отдаёт беде свой праздник.
     prejudice: >-
       Марийхе не выбирала язык, на котором ей пели колыбельные, и ни в чём не виновата. В памяти у неё остаются и те, кто помогал, не разбирая, какого она народа.
-    injustice_repression: >-
-      Целый народ наказали за то, чего он не делал. Семья отвечает как может: наряжает горькую полынь вместо ёлки и не отдаёт беде свой праздник.
     war: >-
       Война дотягивается и туда, где не стреляют, — голодом, холодом, разлукой. Три сестры переживают её, держась друг за друга и за крошечные радости.
 
@@ -1060,17 +1192,18 @@
   original_language: ru
   genre: historical
   age: [14, 17]
+  best_age: 16
   length: short
-  main_themes: [guilt_conscience]
-  tags: [protector, hard_times]
+  main_themes: [war, guilt_conscience]
+  tags: [protector, hard_times, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, school_curriculum, note_war, note_death, note_violence, note_hunger, note_alcohol, note_illness, second_world_war]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
     Рядовой Сашка сам взял в плен немца и пообещал, что того не тронут, а комбат приказывает пленного расстрелять. Под Ржевом голодно, от роты осталась горстка, у командира своё страшное горе. Ослушаться нельзя, выполнить невозможно. Это лишь одно из испытаний, через которые пройдёт деревенский парень: дальше будут ранение, встреча с Зиной и долгая пешая дорога в тыл.
   retellings:
-    guilt_conscience: >-
-      Приказ снимает с Сашки ответственность только на бумаге. Он дал слово безоружному и тянет время, потому что иначе перестанет быть собой.
     war: >-
-      Даже там, где жизнь почти ничего не стоит, Сашка ползёт под огнём за валенками для ротного. Человечность держится на таких необязательных поступках.
+      Сашка ползёт под огнём за валенками для ротного. Для себя бы не полез. Из таких необязательных поступков здесь и состоит человек.
+    guilt_conscience: >-
+      Приказ есть приказ, но Сашка дал слово безоружному. Он ведёт пленного как можно медленнее и всё оглядывается.
 
 - id: konigsburg-iz-arhiva-missis-frankvayler
   title: "Из архива миссис Базиль Э. Франквайлер, самого запутанного в мире"
@@ -1079,37 +1212,43 @@
   original_language: en
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [self_acceptance]
-  tags: [thinker, adventurer, on_their_own, investigation]
+  main_themes: [unsolved_mystery]
+  tags: [thinker, adventurer, on_their_own, investigation, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_none, runaway, young_detectives, drawing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда музей Метрополитен закрывается, двое посетителей остаются: они моются в фонтане и ложатся спать в старинную кровать с экспозиции. Это Эмма, которую дома, по её мнению, не ценят, и её брат Джимми, казначей побега. Днём они пристраиваются к экскурсиям и спорят из-за каждого цента. Приключение удалось, но Эмма чувствует, что осталась прежней. Вот если бы доказать, что мраморного ангела из музейного зала изваял сам Микеланджело, можно было бы и домой.
   retellings:
-    self_acceptance: >-
-      Эмме надоело быть просто послушной отличницей, она хочет вернуться другой. Для этого, оказывается, не нужны зрители: довольно знать что-то важное, что принадлежит одной тебе.
-    unsolved_mystery: >-
-      Специалисты изучают статую с приборами, дети — с библиотечными книжками и упрямством. В самом запутанном архиве выигрывает тот, кто сначала подумает, где искать.
     siblings: >-
       Она транжира и всё планирует, он скряга и любит риск. За неделю в музее брат и сестра не перестают спорить, но становятся командой.
+    self_acceptance: >-
+      Послушной отличнице хочется вернуться домой другой. Зрители для этого не нужны, довольно одной собственной тайны.
+  hooks:
+    unsolved_mystery: >-
+      Если уж сбегать из дома, то в музей. Тем более что там выставлен мраморный ангел, автора которого не могут установить лучшие знатоки.
 
 - id: korchak-kaytus-charodey
   title: "Кайтусь-чародей"
   author: Януш Корчак
   original_language: pl
   genre: fairy_tale
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [temptation]
-  tags: [joker, rebel, journey, magic_nearby, grandparents]
+  main_themes: [special_gift]
+  tags: [joker, rebel, journey, school_life, magic_nearby, last_century, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_loved_one_death, note_death, note_abduction, fame]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Дома вместо Кайтуся живёт наколдованный двойник, а сам он странствует по свету и даже снимается в Голливуде. Только вот знаменитость стерегут, как пленника, и счастья от славы немного. Учителей магии у этого варшавского школьника не было: колдовать он выучился сам, из упрямства, и родной город от его шуток ходил ходуном. Кайтусю по силам выстроить дворец посреди Вислы, а управлять собой он пока не умеет.
   retellings:
     temptation: >-
-      Прихоти Кайтуся сбываются раньше, чем он успевает подумать о последствиях, и радости от этого всё меньше. Самое трудное волшебство — справиться с собственными желаниями.
+      Прихоти Кайтуся сбываются раньше, чем он успевает подумать, и радости от этого всё меньше.
     guilt_conscience: >-
       Кайтусю казалось, что он только шутит, а люди пострадали по-настоящему. Взрослеть он начинает, когда оборачивается посмотреть, что осталось после его веселья.
+  hooks:
+    special_gift: >-
+      Школьник сам выучился колдовать, и вот уже вся Варшава ходит ходуном. Остановиться он пока не выучился.
 
 - id: korchak-korol-matiush-pervyy
   title: "Король Матиуш Первый"
@@ -1117,16 +1256,17 @@
   year: 1923
   original_language: pl
   genre: fairy_tale
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [early_responsibility]
-  tags: [dreamer, rebel, hard_times]
+  tags: [dreamer, rebel, hard_times, magic_world, timeless, thoughtful, moving, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_war, note_discrimination, note_abduction, note_alcohol, royal_court, parent_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Матиуш становится королём раньше, чем выучивается как следует писать. Министры рассчитывают править за него, но мальчик тайком сбегает на войну простым солдатом, а вернувшись, берётся за реформы: детям — шоколад, лето за городом и собственный парламент. Дети получают власть, взрослых отправляют за парты. Матиуш искренне хочет всем счастья и не замечает, как ловко пользуются его указами враги. Сказка, которая говорит с читателем без скидок.
   retellings:
     early_responsibility: >-
-      Матиуш работает до ночи и всё равно ошибается, потому что доброго сердца для управления мало. Корчак не упрекает его: такая ноша тяжела, и ребёнку нужны честные советчики.
+      Матиуш работает до ночи и всё равно ошибается: доброго сердца для управления страной мало. Корчак ни разу его за это не упрекнёт.
     loneliness: >-
       У короля есть дворец и армия, а мечтает он поиграть с мальчишками за оградой. Дороже всех почестей человек, который говорит с тобой на равных.
 
@@ -1137,17 +1277,18 @@
   original_language: en
   genre: realism
   age: [11, 15]
+  best_age: 13
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [adventurer, protector, school_life]
+  main_themes: [guilt_conscience, bullying]
+  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, theatre_film, father]
   confirmed_by: https://rulit.me/books/restart-litres-read-592072-1.html
   annotation: >-
     Чейз Эмброз собирает сведения об одном мерзком типе, которого боялась вся школа, и этот тип — он сам. После падения с крыши он не помнит своей прежней жизни. Нынешнему Чейзу нравится снимать ролики с ребятами из видеоклуба и слушать ворчливого старика-ветерана. Прежний, звезда футбольной команды, таких ребят травил, и они ничего не забыли. Всё помнят и двое его старых приятелей, с которыми у него осталась общая тайна, — знать бы ещё какая.
   retellings:
     guilt_conscience: >-
-      Чейз своих подлостей не помнит, зато их помнят другие. Начать заново получается, только если признать прошлое своим и исправить то, что ещё можно.
+      Чейз своих подлостей не помнит, зато их помнит вся школа. Считается ли он теперь другим человеком или за того типа тоже отвечать ему?
     bullying: >-
-      То, что трое приятелей считали шутками, заставило человека уехать из родной школы. Пострадавший не обязан прощать по первой просьбе: меняться и доказывать должен тот, кто травил.
+      То, что Чейз считал шутками, выжило человека из школы. Прощать по первой просьбе никто не обязан: доказывать должен тот, кто травил.
     peer_pressure: >-
       Старая компания и даже отец хотят вернуть прежнего Чейза. Но чужая привычка видеть тебя таким ещё не причина таким оставаться.
 
@@ -1158,15 +1299,16 @@
   original_language: ru
   genre: historical
   age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [protector, dreamer, past_era, magic_nearby, sea]
+  tags: [protector, dreamer, past_era, among_friends, magic_nearby, long_ago, set_today, thoughtful, moderate, boy_lead, some_romance, niche, greek_myths, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Там, где севастопольцы Евграф и Тася видят обломки стен над морем, когда-то была улица, и по ней спешил на тренировку их ровесник. Он жил в греческом Херсонесе, дорожил друзьями и готовился стать гражданином своего города. А ещё умел видеть то, что скрыто от других. Повесть переходит из древности в наши дни и обратно, и постепенно становится ясно, что у двух мальчиков есть общее дело, которому больше двух тысяч лет.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      По древним руинам можно пройти много раз и ничего не понять. Прошлое начинает отвечать Евграфу, когда за камнями он различает живых ровесников.
+      Мальчик из древнего Херсонеса хранит тайну, которую некому доверить. Подходящий человек найдётся через двадцать три века.
 
 - id: korolenko-bez-yazyka
   title: "Без языка"
@@ -1175,16 +1317,19 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 16
   length: medium
-  main_themes: [loneliness]
-  tags: [outsider, new_school_moving, journey]
+  main_themes: [emigration]
+  tags: [outsider, new_school_moving, journey, past_era, real_world, long_ago, thoughtful, ends_well, demanding, man_lead, some_romance, dated, note_suicide, note_death, note_discrimination, note_hunger, note_violence, refugees, ethnic_roots]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Крестьянин Матвей заблудился в Нью-Йорке: он не говорит по-английски и не может даже спросить дорогу. Из волынских Лозищей он плыл за океан искать землю и какую-то особенную свободу, а нашёл грохот поездов над головой. Его приятель Дыма мигом переоделся и приспособился, Матвей же бродит по улицам в своей свитке, огромный и немой. Даже его поклон полицейский принимает за нападение, и вот уже газеты кричат о дикаре.
   retellings:
+    emigration: >-
+      Без языка сильный и умный Матвей беспомощнее ребёнка, хотя внутри он прежний. Одно слово земляка возвращает ему самого себя.
     loneliness: >-
-      Без языка умный взрослый человек делается беспомощнее ребёнка, хотя внутри он прежний. Участливое слово земляка после стольких мытарств возвращает Матвею самого себя.
+      В огромном городе Матвею не к кому обратиться: люди идут мимо, и ни один не понимает, о чём он просит.
     prejudice: >-
       Матвей наклоняется с почтением, а полицейский решает, что его хотят укусить. Дикарём часто кажется тот, чьих обычаев мы просто не умеем прочесть.
 
@@ -1195,61 +1340,47 @@
   original_language: ru
   genre: realism
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [illness_disability]
-  tags: [dreamer, outsider, family_home, big_passion]
+  main_themes: [illness_disability, art_music]
+  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, music, overprotection]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Петрусь родился слепым и узнаёт мир по звукам: по капели, по шагам матери, по дудке, на которой вечерами играет конюх Иохим. В тихой усадьбе мальчика берегут от всякого огорчения, но дядя Максим, искалеченный в боях, предупреждает: лишняя забота не даст ребёнку жить в полную силу. У Петра появляются музыка и верная подруга Эвелина. Но чем старше он становится, тем сильнее тоскует по свету, которого не видел, и тем злее спрашивает, зачем ему такая жизнь.
   retellings:
     illness_disability: >-
-      Пока Пётр вслушивается только в свою беду, она заполняет весь мир. Слепота никуда не денется, но рядом с чужими судьбами он узнаёт, как много сам способен дать.
+      Пока Петрусь вслушивается только в свою беду, она заполняет весь мир. Слепота останется, но среди чужих судеб он узнает, как много может дать.
+    art_music: >-
+      Дорогое пианино проигрывает самодельной дудке, потому что конюх играет пережитое. Музыка Петруся вырастет из того же.
     self_acceptance: >-
-      Пётр считает себя лишним и уверен, что Эвелине без него жилось бы лучше. А она давно всё решила. Поверить, что тебя выбрали по-настоящему, — тоже труд.
+      Слепой юноша уверен, что любимой без него жилось бы лучше. А она давно всё решила, и поверить в это — тоже труд.
     vocation: >-
-      Дорогое пианино сначала проигрывает самодельной дудке, потому что Иохим играет своё, пережитое. Музыка Петра тоже вырастет из всего, что он услышал и перенёс.
+      Музыка долго была для Петруся убежищем. Делом жизни она становится, когда ему есть что рассказать людям.
 
 - id: korolenko-v-durnom-obshchestve
   title: "В дурном обществе"
+  other_titles: ["Дети подземелья"]
   author: Владимир Короленко
   year: 1885
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 11
   length: short
-  main_themes: [poverty]
-  tags: [protector, outsider, past_era, family_home]
+  main_themes: [poverty, friendship]
+  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, rich_and_poor, father, friend_loss, parent_loss]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Сын судьи Вася забирается в заброшенную часовню и обнаруживает, что под ней, в подземелье, живут дети. После маминой смерти отец его почти не замечает, и Валек с маленькой Марусей становятся самыми близкими ему людьми. Он носит им яблоки из своего сада и узнаёт вещи, о которых дома не говорят: булку можно украсть от голода, а серый камень высасывает из человека жизнь. Осенью Маруся перестаёт вставать, и Вася решается на поступок, за который придётся отвечать.
   retellings:
     poverty: >-
-      Вася твёрдо знал, что воровать нехорошо, пока не увидел голодную Марусю. Правило остаётся, но судить человека, не спросив, ел ли он сегодня, уже не получается.
+      Вася твёрдо знал, что воровать нехорошо, пока не увидел, для кого украдена булка.
+    friendship: >-
+      Весь город назвал бы детей из подземелья дурной компанией. А Вася именно с ними учится терпению, нежности и умению держать слово.
     parents_conflict: >-
       Отец и сын горюют об одном человеке порознь: судья считает Васю чёрствым, а тот жалеет его и не смеет этого показать. Иногда нужен кто-то третий, чтобы рассказать им друг о друге.
-    friendship: >-
-      Весь город назвал бы Валека и Марусю неподходящей компанией. А Вася именно с ними учится терпению, нежности и умению держать слово.
-
-- id: korzhikov-moreplavanie-solnyshkina
-  title: "Весёлое мореплавание Солнышкина"
-  author: Виталий Коржиков
-  year: 1967
-  original_language: ru
-  genre: humour
-  age: [11, 12]
-  length: medium
-  main_themes: [comic_trouble]
-  tags: [dreamer, adventurer, journey, big_passion, sea]
-  confirmed_by: https://github.com/detcorpus/detcorpus-build
-  annotation: >-
-    Алёша Солнышкин приезжает из Сибири к океану, чтобы стать моряком, хотя для этого он ещё слишком юн. Старый инспектор по прозвищу Робинзон помогает ему попасть на пароход «Даёшь!». Тут есть радист Перчиков, лучший в мире друг, но есть и капитан Плавали-Знаем, самодур, каких не видели моря. Впереди штормы, киты, необитаемый остров и очень много палубы, которую надо драить.
-  retellings:
-    comic_trouble: >-
-      На пароходе всё идёт кувырком, особенно когда командует тот, кто всё знает заранее. Солнышкина выручают друзья и весёлое упрямство.
-    vocation: >-
-      Дорога к капитанскому мостику начинается со швабры. Солнышкин не обижается на это: он ведь уже в море.
 
 - id: kostevich-mne-14-uzhe-dva-goda
   title: "Мне 14 уже два года"
