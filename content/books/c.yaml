@@ -90,22 +90,25 @@
 
 - id: chayld-posmotri-mne-v-glaza
   title: "Посмотри мне в глаза"
+  other_titles: ["Руби Редфорт. Посмотри мне в глаза"]
   author: Лорен Чайлд
   year: 2011
   original_language: en
+  series: "Руби Редфорт"
   genre: detective
   age: [11, 14]
+  best_age: 12
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, rebel, investigation]
+  tags: [thinker, rebel, investigation, real_world, last_century, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_death, spies, ciphers, young_detectives, gifted, heist]
   confirmed_by: https://eksmo.ru/sovremennaia-proza/obzory/prochti-pervym-posmotri-mne-v-glaza-ID7829764
   annotation: >-
     Руби Редфорт возвращается из школы, а дома пусто: воры вынесли почти всё, вплоть до мебели. Пропадает и домоправительница, зато появляется подозрительно ловкий дворецкий. Милые светские родители не видят тут никакой связи, но их тринадцатилетняя дочь замечает всё. Недаром секретная служба усадила её за бумаги погибшей шифровальщицы — искать ключ к готовящемуся ограблению. Самым трудным пунктом задания оказывается молчать при лучшем друге.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      Руби с малых лет записывает в блокноты всякую скучную чепуху. Шифр чаще всего прячется именно там, куда никому не интересно посмотреть дважды.
-    friendship: >-
-      Трудно хранить государственную тайну от человека, который читает тебя по лицу. Никакое шпионское снаряжение не заменит друга, заметившего, что ты пропала.
+      Шифр, над которым бьётся целая секретная служба, поручают тринадцатилетней Руби. От неё требуется сидеть за столом и никуда не лезть. Ну конечно.
+    thriller: >-
+      Пара шпионских штучек, взятых без спроса, велосипед — и вот за Руби уже охотятся люди, задумавшие ограбление века.
 
 - id: chekhov-chelovek-v-futlyare
   title: "Человек в футляре"
@@ -114,18 +117,19 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: short
-  main_themes: [fear_courage]
-  tags: [outsider, school_life, past_era]
+  main_themes: [big_questions]
+  tags: [outsider, school_life, past_era, real_world, long_ago, thoughtful, funny, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, satire]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Учитель Беликов даже в ясный день ходит в калошах и с зонтиком, боится всего на свете — и при этом держит в страхе целый город. Из-за таких, как он, люди опасаются устраивать спектакли, громко говорить и заводить знакомства. Но вот в гимназию приезжает новый учитель с сестрой Варенькой, которая хохочет, поёт и катается на велосипеде. От скуки гимназические дамы решают Беликова женить, и он даже ставит на стол её портрет.
   retellings:
+    big_questions: >-
+      Над Беликовым с его калошами смеяться легко. А наши привычки, отговорки и вечная осторожность — разве не такой же футляр?
     fear_courage: >-
       Беликов укрылся от всех возможных неприятностей, но ему страшно даже под одеялом. Каждый новый чехол только подкармливает тревогу и оставляет меньше места для жизни.
-    peer_pressure: >-
-      Умные, начитанные люди годами уступают человеку, которого сами не выносят. Его власть держится на их молчании, и хватает одного приезжего, чтобы это стало видно.
 
 - id: chekhov-kashtanka
   title: "Каштанка"
@@ -133,10 +137,11 @@
   year: 1887
   original_language: ru
   genre: realism
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [loneliness]
-  tags: [quiet_observer, animals_nature, new_school_moving]
+  main_themes: [animal_heroes]
+  tags: [quiet_observer, animals_nature, new_school_moving, real_world, long_ago, moving, warm, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_suicide_mention, dogs, theatre_film]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -146,6 +151,9 @@
       У Каштанки есть матрасик, обед и добрый хозяин, а по вечерам всё равно подкрадывается грусть. Скучать по прежней жизни можно даже там, где тебе хорошо.
     grief: >-
       Ночью, когда в дом приходит смерть, никто не понимает, что делать, — ни звери, ни человек. Хозяин плачет, собака жмётся к нему, и даже равнодушный кот держится рядом.
+  hooks:
+    animal_heroes: >-
+      Всё человечество Каштанка делит на хозяев и заказчиков. А тут новый дом, где гусь произносит речи, кот всех презирает и из неё хотят сделать артистку.
 
 - id: chekhov-moya-zhizn
   title: "Моя жизнь"
@@ -154,9 +162,10 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 17
   length: short
-  main_themes: [parents_conflict]
-  tags: [rebel, outsider, family_home, past_era]
+  main_themes: [parents_conflict, vocation]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, demanding, man_lead, some_romance, dated, classic, note_domestic_abuse, note_loved_one_death, note_alcohol, note_illness, note_animal_cruelty, father, parent_expectations, rich_and_poor, breakup]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -165,8 +174,8 @@
     parents_conflict: >-
       Отец говорит с Мисаилом о чести рода и не пытается понять его самого. Сын продолжает его любить, но перестаёт ждать разрешения жить по-своему.
     vocation: >-
-      Для Маши простая жизнь — увлечение, которое можно сменить, для Мисаила — каждый день. Свой выбор узнаётся по тому, что остаёшься с ним, когда зрители разошлись.
-    peer_pressure: >-
+      Для жены Мисаила простая жизнь — увлечение, для него — каждый день. Он остаётся при своём выборе и тогда, когда зрители разошлись.
+    being_different: >-
       Город смеётся над дворянином с малярной кистью, хотя к взяткам давно привык. Общее мнение о приличном может не иметь никакого отношения к совести.
 
 - id: chekhov-nevesta
@@ -176,16 +185,17 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: short
   main_themes: [vocation]
-  tags: [dreamer, rebel, family_home, past_era]
+  tags: [dreamer, rebel, family_home, past_era, real_world, long_ago, thoughtful, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, classic, note_loved_one_death, note_illness, girls_rights, runaway, parent_expectations]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
     Свадьба назначена, приданое шьют, дом для молодых уже снят — а Наде Шуминой не спится по ночам. Она мечтала о замужестве с шестнадцати лет, и жених у неё хороший: добрый, красивый, играет на скрипке. Но гостящий у бабушки Саша, больной и насмешливый дальний родственник, всё твердит, что в этом доме никто ничего не делает и что ей надо ехать учиться. Прежде Надя только смеялась. Теперь до венчания остаются считаные недели, и ей не смешно.
   retellings:
     vocation: >-
-      В нарядной квартире, приготовленной для её будущего, Наде становится тошно. К такому чувству стоит прислушаться, даже если когда-то ты хотел именно этого.
+      Надю водят по нарядному дому, приготовленному для её будущего, а ей тошно. Передумать можно, даже если когда-то хотелось именно этого и приданое уже шьют.
     parents_conflict: >-
       Надя пробует объясниться с матерью и слышит, что всё пройдёт. Близкие порой не могут помочь, потому что сами ни разу не решились ничего переменить.
 
@@ -196,18 +206,21 @@
   original_language: ru
   genre: detective
   age: [13, 17]
+  best_age: 14
   length: short
-  main_themes: [unsolved_mystery]
-  tags: [thinker, joker, investigation, past_era]
+  main_themes: [whodunit]
+  tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
     Отставной корнет Кляузов исчез из запертой спальни: постель смята, на полу один сапог и обгорелая спичка. Убийство, никаких сомнений! Пожилой следователь Чубиков ворчит и отмахивается, но его пылкий помощник Дюковский начитался уголовных романов и строит версию за версией. Подозреваемых всё больше, тела всё нет, и тогда сыщик решает выяснить, кто в уезде покупал такие спички. Молодой Чехов пишет настоящий детектив и сам же над ним хохочет.
-  retellings:
-    unsolved_mystery: >-
-      Дюковский замечает каждую мелочь и блестяще связывает улики. Жаль только, что ответ он выбрал заранее: самое первое допущение тоже стоило бы проверить.
+  hooks:
+    whodunit: >-
+      По одному сапогу и обгорелой спичке сыщик вычисляет троих убийц, мотив и способ. Для полного торжества не хватает только трупа.
     comic_trouble: >-
-      Чем серьёзнее лица у сыщиков, тем выше растёт гора нелепостей. Желание прославиться способно сделать злодейский заговор из одного сапога.
+      Чем серьёзнее лица у следователей, тем выше гора нелепостей: под подозрением уже чуть ли не весь уезд.
+    unsolved_mystery: >-
+      Спальня заперта изнутри, постель смята, хозяина нет неделю. И откуда тут спичка, каких в усадьбе не держат?
 
 - id: chekhov-step
   title: "Степь"
@@ -216,18 +229,24 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 16
   length: short
-  main_themes: [loneliness]
-  tags: [quiet_observer, journey, animals_nature]
+  main_themes: [growing_up, voyage]
+  tags: [quiet_observer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_discrimination, note_child_death, note_death, note_animal_death, road_trip, literary_puzzle]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Девятилетнего Егорушку увозят из дома поступать в гимназию, а он плачет и не понимает, зачем ему это. Дядя-купец и старый священник заняты продажей шерсти, так что по дороге мальчика пересаживают на обоз, к незнакомым людям. Несколько дней он плывёт на тюках через июльскую степь: купается с возчиками, слушает у костра страшные истории, ненавидит озорника Дымова, попадает в ночную грозу. Событий немного, но каждое огромно, как бывает только в первой дороге без мамы.
   retellings:
+    growing_up: >-
+      Несколько дней на возу с шерстью, гроза, чужие люди у костра — и Егорушка чувствует, что прежняя жизнь кончилась, а какой будет новая, никто не скажет.
     loneliness: >-
       Среди занятых взрослых Егорушке некому сказать, как ему тоскливо. Зато он начинает замечать, что и каждый возчик везёт с собой свою невысказанную печаль.
     fear_courage: >-
-      В грозу на высоком возу Егорушка уверен, что пропал, а перед силачом Дымовым дрожит от злости и всё-таки не молчит. Маленький человек выдерживает больше, чем о себе думает.
+      В грозу на высоком возу Егорушка уверен, что пропал, а перед задирой-возчиком дрожит и всё-таки не молчит.
+  hooks:
+    voyage: >-
+      Июльская степь со скоростью обоза: коршун, мельница на горизонте, купание в речке и страшные рассказы на ночь.
 
 - id: chekhov-vishnevyy-sad
   title: "Вишнёвый сад"
@@ -236,18 +255,21 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: short
-  main_themes: [poverty]
-  tags: [dreamer, family_home, past_era]
+  main_themes: [big_questions]
+  tags: [dreamer, family_home, past_era, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, school_curriculum, play, note_child_death, note_suicide_mention, note_loved_one_death, note_alcohol, balls_manors, rich_and_poor]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     В августе родной дом продадут за долги, все об этом знают — и пьют кофе, шутят, зовут оркестр. Раневская вернулась из Парижа в имение, где цветёт сад её детства. Купец Лопахин, чей отец был здесь крепостным, предлагает спасение: вырубить вишни и сдать землю дачникам. Его не слышат; здесь вообще плохо слышат друг друга. Семнадцатилетняя Аня смотрит на любимых беспомощных взрослых и пытается понять, с чего начнётся её собственная жизнь.
   retellings:
+    big_questions: >-
+      Все знают, что сад продадут, и все говорят о другом. Почему люди, которые любят друг друга, не могут ни услышать, ни решиться, ни проститься вовремя?
     poverty: >-
       Раневская раздаёт последние деньги и старается не думать о торгах. Беда, от которой в семье отмахиваются, всё равно приходит в назначенный день, только выбора к тому времени меньше.
     grief: >-
-      Для Раневской в этом саду остались мать, детство и маленький сын, поэтому расчёты Лопахина до неё не доходят. За место держатся так крепко, когда не простились с людьми.
+      Для Раневской в этом саду остались мать, детство и маленький сын, поэтому деловые расчёты до неё не доходят.
 
 - id: chernyy-dnevnik-foksa-mikki
   title: "Дневник фокса Микки"
@@ -256,37 +278,41 @@
   original_language: ru
   genre: humour
   age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [comic_trouble]
-  tags: [joker, thinker, animals_nature, family_home, books_writing]
+  main_themes: [animal_heroes]
+  tags: [joker, thinker, animals_nature, family_home, real_world, last_century, funny, warm, ends_well, easy, creature_lead, no_romance, niche, classic, diary_form, note_none, dogs]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фокстерьер Микки научился держать в зубах карандаш и тайком записывает всё, что думает о людях. Думает он много: о взрослых и детях, о кошках и о том, как несправедливо устроен мир для маленькой умной собаки. Микки живёт во Франции с девочкой Зиной, сочиняет стихи, ездит к морю и даже выступает в цирке. Он считает себя существом исключительно рассудительным — пока хозяйка не уедет и не придётся выть от тоски.
-  retellings:
+  hooks:
+    animal_heroes: >-
+      Первая в мире собака с собственным дневником сообщает всё, что думает о людях, кошках и купании в море. Людям лучше приготовиться.
     comic_trouble: >-
-      С высоты собачьего роста самые солидные человеческие привычки выглядят чепухой. Микки вечно попадает впросак, зато из каждого конфуза у него выходит отличная запись.
-    loneliness: >-
-      Оставшись без Зины, Микки обижается на весь свет и жалуется тетрадке. Дневник не заменит друга, но с ним легче дождаться встречи.
+      Микки считает себя существом исключительно рассудительным, и непонятно, почему в истории всё время попадает именно он.
 
 - id: chesterton-nevedenie-ottsa-brauna
   title: "Неведение отца Брауна"
   author: Гилберт Кит Честертон
   year: 1911
   original_language: en
+  series: "Отец Браун"
   genre: detective
   age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation]
+  main_themes: [whodunit]
+  tags: [quiet_observer, thinker, investigation, real_world, long_ago, twist, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, note_violence, note_alcohol, note_discrimination, faith, closed_circle, heist]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Маленький священник вечно роняет зонтик и выглядит таким простаком, что лучший вор Европы выбирает его в жертвы. Напрасно: отец Браун годами слушал исповеди и знает о преступлениях больше полиции. В двенадцати рассказах он объясняет, зачем кто-то меняет местами соль и сахар, что означают странные шаги в коридоре отеля и как убийца вошёл в дом на глазах у четырёх свидетелей. Причём спасти преступника ему важнее, чем поймать.
   retellings:
-    unsolved_mystery: >-
-      Люди не замечают того, к чему привыкли, и тех, кого считают незначительными. Отца Брауна самого никто не замечает, поэтому он знает, куда смотреть.
     guilt_conscience: >-
-      С вором Фламбо священник говорит как с человеком, у которого ещё всё впереди. Дурной поступок тянет за собой следующий, но остановиться можно даже с добычей в руках.
+      Со знаменитым вором священник говорит как с человеком, у которого всё впереди: остановиться можно даже с бриллиантами в руках.
+  hooks:
+    whodunit: >-
+      Четверо свидетелей клянутся, что в дом никто не входил, а на снегу следы. Маленький священник с зонтиком уже понял, кого они не заметили.
 
 - id: chudakova-dela-i-uzhasy-zheni-osinkinoy
   title: "Дела и ужасы Жени Осинкиной"
@@ -295,17 +321,21 @@
   original_language: ru
   genre: detective
   age: [12, 15]
+  best_age: 13
   length: long
-  main_themes: [injustice_repression]
-  tags: [protector, adventurer, journey, investigation]
+  main_themes: [whodunit, voyage]
+  tags: [protector, adventurer, journey, investigation, real_world, set_today, thoughtful, inspiring, ends_well, moderate, girl_lead, niche, note_death, note_child_death, note_alcohol, note_persecution, road_trip, young_detectives, team_of_friends, russian_history]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетняя москвичка Женя Осинкина знает, что её друга осудили за убийство, которого он не совершал. Родители в отъезде, ждать некогда, и она отправляется на машине в Сибирь с двумя водителями, прошедшими Афганистан. По всей стране к делу подключаются её друзья, а настоящие преступники вовсе не намерены сидеть сложа руки. За окном тем временем разворачивается огромная Россия, с её историей, бедами и очень разными людьми.
   retellings:
     injustice_repression: >-
       Приговор вынесен, и взрослые разводят руками. Женя исходит из того, что ошибку, сделанную людьми, люди могут исправить, если собрать факты и не отступиться.
-    unsolved_mystery: >-
-      Следствие выбрало самую удобную версию. Ребята делают то, на что оно пожалело сил: едут на место, расспрашивают и сверяют каждую мелочь.
+  hooks:
+    whodunit: >-
+      Приговор вынесен, взрослые разводят руками, а настоящие убийцы на свободе. Женя едет за доказательствами через полстраны.
+    voyage: >-
+      Из Москвы в Сибирь на машине с двумя бывшими солдатами: страна за окном совсем не похожа на ту, что в учебнике.
 
 - id: chukovskaya-sofya-petrovna
   title: "Софья Петровна"
@@ -314,14 +344,13 @@
   original_language: ru
   genre: historical
   age: [14, 17]
+  best_age: 16
   length: short
   main_themes: [injustice_repression]
-  tags: [quiet_observer, hard_times, family_home]
+  tags: [quiet_observer, hard_times, family_home, real_world, last_century, dark, thoughtful, moving, ends_tragically, moderate, woman_lead, no_romance, niche, classic, note_suicide, note_persecution, note_loved_one_death, note_mental_illness, note_violence, stalin_terror, mother, soviet_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ленинградская машинистка твёрдо знает, что невиновных не сажают, — и тут арестовывают её сына, образцового комсомольца Колю. Идёт 1937 год. Софья Петровна занимает место в тюремной очереди и сторонится соседок: у них-то мужья настоящие враги, а у неё недоразумение. Верить одновременно газетам и сыну становится всё труднее. Повесть написана по горячим следам, когда за неё могли убить.
   retellings:
     injustice_repression: >-
-      Каждая в очереди думает, что ошиблись только с её близким. Террор силён этой разобщённостью, и потому так важно узнать в чужой беде свою.
-    peer_pressure: >-
-      Когда газеты и сослуживцы повторяют одно и то же, проще усомниться в собственных глазах. Софья Петровна изо всех сил старается верить, как все, и это обходится ей очень дорого.
+      В тюремной очереди Софья Петровна сторонится соседок: ошиблись ведь только с её Колей. Она верит и сыну, и газетам, пока хватает рассудка.

@@ -3,21 +3,25 @@
   author: Кристель Дабо
   year: 2013
   original_language: fr
+  series: "Сквозь зеркала"
+  standalone: false
   genre: fantasy
   age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [survival]
-  tags: [quiet_observer, outsider, new_school_moving, magic_world]
+  main_themes: [intrigue, magic_love]
+  tags: [quiet_observer, outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_domestic_abuse, note_child_death, note_alcohol, note_abduction, royal_court, enemies_to_lovers, steampunk, epic_fantasy, shyness]
   confirmed_by: http://chitaem-vmeste.ru/reviews/skvoz-zerkala-kn-1-obruchennye-kholodom
   annotation: >-
     Главная задача Офелии — дожить до собственной свадьбы, которой она совсем не хочет. На Полюсе, куда её сосватали не спросив, роскошь соткана из иллюзий, кланы изводят друг друга, а у мрачного жениха Торна враги есть даже среди родни. Неуклюжая тихоня в очках кажется здесь лёгкой добычей. Однако вещи рассказывают её пальцам о своих хозяевах, а зеркало может послужить ей дверью. Первая книга цикла «Сквозь зеркала».
   retellings:
-    survival: >-
-      Тихий голос и старый шарф все принимают за слабость. Пока Офелию недооценивают, она смотрит, слушает и бережёт то, чего двор отнять не может, — собственную волю.
     self_acceptance: >-
       Зеркала пропускают Офелию, пока она не притворяется перед собой. Среди придворных, сотканных из иллюзий, эта неуклюжая честность оказывается редким даром.
-    unsolved_mystery: >-
-      На Полюсе под каждой позолотой что-нибудь спрятано. Офелия учится спрашивать, зачем она понадобилась каждому, кто с ней любезен.
+  hooks:
+    intrigue: >-
+      При этом дворе позолота нарисована поверх плесени, а улыбка означает угрозу. Чтобы уцелеть, Офелии придётся стать немым лакеем и слушать очень внимательно.
+    magic_love: >-
+      Жених огромен, угрюм и с порога сообщает, что зиму она не переживёт. Более многообещающего начала у любовной истории ещё не было.
 
 - id: dal-charli-i-shokoladnaya-fabrika
   title: "Чарли и шоколадная фабрика"
@@ -26,9 +30,10 @@
   original_language: en
   genre: fairy_tale
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [poverty]
-  tags: [quiet_observer, dreamer, magic_nearby, grandparents]
+  main_themes: [everyday_magic]
+  tags: [quiet_observer, dreamer, family_home, magic_nearby, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_hunger, cooking, grandparents, rich_and_poor, inventions, absurd]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Чарли получает одну шоколадку в год, на день рождения, хотя живёт рядом с самой большой шоколадной фабрикой в мире. В его домишке четверо стариков делят одну кровать, а на ужин всегда капустный суп. И вдруг таинственный Вилли Вонка прячет под обёртками пять золотых билетов: нашедшие войдут в ворота, запертые много лет. Внутри — шоколадная река, учёные белки и соблазны, которые выдержит далеко не каждый гость.
@@ -37,6 +42,9 @@
       У Чарли нет ничего, кроме родных, готовых отдать ему свою порцию. Голод здесь настоящий и несправедливый, но достоинства и умения радоваться он у мальчика не отнял.
     temptation: >-
       На фабрике каждого ждёт ловушка точно по мерке его главной слабости. Пройти мимо неё способен тот, кто умеет восхищаться, не хватая.
+  hooks:
+    everyday_magic: >-
+      Шоколадная река, обои, которые можно лизать, и жвачка вместо обеда из трёх блюд. На экскурсию войдут пятеро детей. Выйдут тоже пятеро, но в каком виде!
 
 - id: dal-matilda
   title: "Матильда"
@@ -45,16 +53,22 @@
   original_language: en
   genre: fairy_tale
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [parents_conflict]
-  tags: [thinker, rebel, school_life, family_home, books_writing]
+  main_themes: [teachers, parents_conflict]
+  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, gifted, books_writing, foster_family]
   annotation: >-
     Матильда ещё до школы прочла Диккенса, но родители предпочли бы, чтобы она смотрела телевизор, как нормальные люди. Отцу, торгующему негодными автомобилями, она отвечает на грубость изобретательными проделками. В школе противник посерьёзнее: директриса, бывшая метательница молота, способна раскрутить ученицу за косички. Зато там есть тихая учительница, которая сразу понимает, кто перед ней. Похоже, ей самой очень нужна защита.
   retellings:
+    teachers: >-
+      В одной школе помещаются директриса, которая метает детей через забор, и учительница, которая первой разглядела Матильду. На первую найдётся управа, за вторую стоит держаться.
     parents_conflict: >-
-      Родители Матильды не замечают, какое чудо живёт у них в доме, и от этого она не становится меньше. Разглядеть тебя могут библиотекарь или учительница, и к таким людям стоит идти.
-    injustice_repression: >-
-      Директриса творит такое, чему дома просто не поверят, и на это рассчитывает. Но даже у великанши есть слабое место, а у самой маленькой ученицы есть голова.
+      Родители не замечают, какое чудо живёт у них в доме, но Матильда от этого меньше не становится. Её разглядят другие — для начала библиотекарь.
+  hooks:
+    special_gift: >-
+      Если очень умную девочку как следует разозлить, стакан на учительском столе может опрокинуться сам.
+    comic_trouble: >-
+      Суперклей в папиной шляпе, попугай в дымоходе: за каждую грубость Матильда выставляет взрослым счёт.
 
 - id: darrell-govoryashchiy-svyortok
   title: "Говорящий свёрток"
@@ -63,36 +77,44 @@
   original_language: en
   genre: fantasy
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [great_evil]
-  tags: [adventurer, protector, summer_holidays, magic_world, ecology]
+  main_themes: [magic_creatures, other_world]
+  tags: [adventurer, protector, summer_holidays, journey, magic_world, last_century, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_abduction, dragons, werewolves, team_of_friends]
   confirmed_by: https://dzen.ru/a/ZejhZwiJR3bAxN78
   annotation: >-
     Единороги и грифоны не исчезли: когда в них перестали верить, рассеянный волшебник укрыл их в подземной стране Мифландии. Теперь его волшебные книги лежат в замке огнедышащих василисков, и те намерены править всеми остальными. Собирать против них войско из чудаковатых зверей предстоит Пенелопе, Питеру и Саймону. А ведь они всего лишь приехали в Грецию на каникулы и развернули на берегу свёрток, в котором сидел очень разговорчивый Попугай.
-  retellings:
-    great_evil: >-
-      У василисков огонь, крепость и все волшебные книги, а против них — трое детей и толпа чудаковатых зверей. Сила появляется, когда каждому, даже самому нелепому союзнику, находят дело.
+  hooks:
+    magic_creatures: >-
+      Лунные тельцы дают молоко и желе, единороги катают гостей, морской змей глуховат и обожает готовить. Такую страну жалко отдавать василискам.
+    other_world: >-
+      Развернёшь на пляже свёрток, а там Попугай с огромным словарным запасом, и вот ты уже едешь на старом паровозике спасать Мифландию.
 
 - id: darrell-moya-semya-i-drugie-zveri
   title: "Моя семья и другие звери"
   author: Джеральд Даррелл
   year: 1956
   original_language: en
+  series: "Трилогия о Корфу"
   genre: humour
   age: [11, 17]
+  best_age: 12
   length: medium
-  main_themes: [comic_trouble]
-  tags: [thinker, joker, animals_nature, new_school_moving, sea]
+  main_themes: [animal_friend, comic_trouble]
+  tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea]
   confirmed_by: http://mediasvit.org.ua/?p=6262
   annotation: >-
     В этом доме опасно открывать спичечный коробок: там может сидеть скорпиониха с детьми. Сбежав от английских дождей, семья Дарреллов поселяется на греческом острове Корфу. Ларри пишет великие книги, Лесли палит из ружей, Марго борется с прыщами, мама пытается сохранять спокойствие, а десятилетний Джерри тащит домой всё, что ползает, плавает и летает. Время от времени родные спохватываются, что ребёнку нужно образование.
   retellings:
-    comic_trouble: >-
-      Змеи в ванне и сороки на праздничном столе погубили бы любой приём, но у Дарреллов из этого выходит семейное предание. Многое зависит от того, как потом рассказывать.
-    siblings: >-
+    animal_friend: >-
+      Младший Даррелл может полдня пролежать носом в траву и тащит домой всех, от черепахи до скорпиона: неинтересных зверей для него не бывает.
+    family_warmth: >-
       Четверо детей помешаны каждый на своём и считают остальных ненормальными. Они спорят с утра до ночи, и всё же в доме находится место и рукописям, и ружьям, и черепахе.
-    vocation: >-
-      Джерри часами лежит носом в траву, и это похоже на безделье. Но появляется Теодор, который говорит с ним о пауках как с коллегой, — и у детской страсти обнаруживается будущее.
+  hooks:
+    comic_trouble: >-
+      Гости уже в дверях, а в ванне отмокают змеи, по накрытому столу прошлись сороки и под столом сидит очень злая чайка.
+    quiet_joys: >-
+      Оливковые рощи, тёплое море, светлячки и почти никаких уроков: пять лет, похожих на одни длинные каникулы.
 
 - id: darrell-oslokrady
   title: "Ослокрады"
@@ -100,18 +122,19 @@
   year: 1968
   original_language: en
   genre: humour
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, protector, summer_holidays]
+  tags: [joker, protector, summer_holidays, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_loved_one_death, village, heist, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Однажды утром греческая деревня просыпается без ослов. Жители подозревают заговор, мэр в панике, а на розыски прибывает инспектор с собаками, большой поклонник Шерлока Холмса. За следствием с самым невинным видом наблюдают юные англичане Аманда и Дэвид: они-то знают, где спрятана пропажа. Всё затеяно ради их друга Яни, сироты, у которого за отцовский долг хотят отнять дом и землю.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Аманда придумывает невозможное, Дэвид занудно просчитывает детали, а остальное довершают перепуганные взрослые. Чем важнее держится начальство, тем смешнее оно ищет ослов.
-    injustice_repression: >-
-      У мэра власть и право требовать долг, у Яни — только друзья, такие же дети, как он. Это немало, если друзья не соглашаются считать его беду чужим делом.
+      Как спасти друга от жадного мэра? Очевидно же: украсть за одну ночь всех ослов в деревне и с невинным видом помогать следствию.
+    intrigue: >-
+      Сестра придумывает невозможное, брат занудно просчитывает детали. Идеальное ограбление, если бы добыча не упиралась и не ревела.
 
 - id: darrell-peregruzhennyy-kovcheg
   title: "Перегруженный ковчег"
@@ -120,15 +143,21 @@
   original_language: en
   genre: memoir
   age: [11, 17]
+  best_age: 13
   length: medium
-  main_themes: [vocation]
-  tags: [adventurer, thinker, animals_nature, journey]
+  main_themes: [real_work, voyage]
+  tags: [adventurer, thinker, animals_nature, journey, big_passion, real_world, last_century, funny, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_animal_death, note_alcohol, note_illness, vets_zoos, wild_animals, global_south, biology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Поймать редкого зверя в африканском лесу — самая лёгкая часть работы: потом его надо каждый день кормить. Совсем молодой Джеральд Даррелл едет в свою первую экспедицию, в Камерун, за животными для английских зоопарков. Он лазает по пещерам, бродит с охотниками по ночным ручьям, принимает в гостях шимпанзе с манерами лорда и мечтает добыть ангвантибо — зверька, которого почти никто не видел живым. Лагерь тем временем превращается в орущий зверинец.
   retellings:
-    vocation: >-
-      Сбывшаяся мечта Даррелла состоит в основном из чистки клеток, укусов и недосыпа. Если и после этого утром не терпится в лес, дело выбрано верно.
+    animal_friend: >-
+      Каждого пойманного зверя надо понять: что он ест, чего боится и на что обиделся. Даррелл готов выяснять это ночами.
+  hooks:
+    real_work: >-
+      Сбывшаяся мечта зверолова состоит из чистки клеток, укусов и недосыпа. И всё равно утром ему не терпится в лес.
+    voyage: >-
+      Камерунские джунгли, пещеры, ночная охота с фонарём и шимпанзе, который является в лагерь с манерами лорда.
 
 - id: dashevskaya-den-chisla-pi
   title: "День числа Пи"
@@ -137,19 +166,22 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [self_acceptance]
-  tags: [outsider, thinker, school_life, big_passion, grandparents]
+  main_themes: [being_different, rivalry]
+  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, music, maths_physics, gifted, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лёва Иноземцев видит цвет у чисел и звуков, щёлкает нестандартные задачи и совершенно не понимает, как устроены одноклассники. В школе его считают инопланетянином, и до поры это ему не мешает — пока не оказывается, что ему очень важна Соня. А рядом с Соней есть насмешливый Кирилл. Во второй половине книги слово получает именно он, и выясняется, каково быть просто способным человеком, когда за соседней партой сидит, похоже, гений.
   retellings:
-    self_acceptance: >-
-      Лёве кажется, что все, кроме него, знают правила нормальной жизни. Но стоит заглянуть в голову благополучному Кириллу, и видно: странным себя чувствует каждый.
+    being_different: >-
+      Лёве кажется, что всем, кроме него, выдали правила нормальной жизни. Но загляни в голову его благополучному однокласснику — там то же самое.
     rivalry: >-
-      Кирилл примеряет роль Сальери при школьном Моцарте. Признаться себе в зависти неприятно, зато после этого можно расслышать и чужую музыку, и собственный голос.
+      Каково быть Сальери, когда Моцарт сидит за соседней партой и даже не замечает, что вы соревнуетесь?
     friendship: >-
-      Тот, кто раздражает сильнее всех, иногда внимательнее всех тебя слушает. Лёве и Кириллу нужно время, чтобы разглядеть друг в друге собеседника.
+      Тот, кто сильнее всех раздражает Лёву, внимательнее всех его и слушает. Обоим нужно время, чтобы это заметить.
+    art_music: >-
+      У каждой ноты свой цвет, а в числах прячется мелодия: Лёва сочиняет так, как видит.
 
 - id: dashevskaya-okolo-muzyki
   title: "Около музыки"
@@ -158,17 +190,18 @@
   original_language: ru
   genre: realism
   age: [11, 16]
+  best_age: 13
   length: short
-  main_themes: [loneliness]
-  tags: [quiet_observer, dreamer, big_passion, school_life]
+  main_themes: [art_music]
+  tags: [quiet_observer, dreamer, big_passion, school_life, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, short_stories, music, shyness]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Одни герои этих рассказов годами таскают в музыкальную школу футляр, другие уверены, что им медведь на ухо наступил, — но музыка настигает всех. Она помогает заговорить с человеком, к которому страшно подойти, пережить неудачу, вдруг увидеть соседа по парте. Важнее любых конкурсов и оценок здесь тот короткий миг, когда в жизни подростка что-то тихо сдвигается. Знать ноты читателю не обязательно.
   retellings:
+    art_music: >-
+      Можно играть средне, начать поздно или только слушать под чужой дверью — музыка достаётся не одним лауреатам.
     loneliness: >-
       Каждый здесь думает, что звучит в пустой комнате, а за стеной кто-то уже прислушивается. Для встречи порой хватает одной мелодии, которая нравится обоим.
-    vocation: >-
-      Музыка достаётся не одним лауреатам. Можно играть средне, начать поздно или только слушать — и всё равно иметь на неё полное право.
     self_acceptance: >-
       Рядом всегда найдётся кто-то талантливее и свободнее. Героям этих рассказов легчает, когда они перестают сверяться с чужой партией и пробуют свою.
 
@@ -178,18 +211,19 @@
   year: 2015
   original_language: ru
   genre: realism
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [friendship]
-  tags: [dreamer, quiet_observer, big_passion]
+  main_themes: [art_music, friendship]
+  tags: [dreamer, quiet_observer, big_passion, among_friends, real_world, set_today, long_ago, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, music, friends_drifting, grandparents]
   confirmed_by: http://kniguru.info/short-list-tretego-sezona/skripka-neizvestnogo-mastera?full=1
   annotation: >-
     Старая скрипка сменила не одного хозяина, но такой неподходящий ей достался впервые. Кешка на музыку в обиде: это она, как он считает, отняла у него Тигра, лучшего друга. Слушать её он не желает, играть — тем более. Только сердиться на музыку вообще гораздо проще, чем на инструмент, который держишь в руках. А у инструмента есть прошлое, и понемногу выясняется, какое отношение люди из давних лет имеют к нынешнему мальчишке.
   retellings:
+    art_music: >-
+      Кешка объявил музыке войну, а она напала без предупреждения: просто кто-то заиграл за стенкой на скрипке.
     friendship: >-
-      Когда друг уезжает, хочется найти виноватого, и Кешка назначает врагом музыку. А она-то как раз умеет связывать людей через любые расстояния и годы.
-    vocation: >-
-      Своё дело может прийти с той стороны, куда ты и смотреть не желал. Кешка берёт скрипку без расчёта на славу — просто потому, что она отзывается.
+      У лучшего друга теперь виолончель и ни минуты свободной. Кешка долго обижается, прежде чем заметить, что ниточка между ними цела.
 
 - id: dashevskaya-villi
   title: "Вилли"
@@ -197,18 +231,22 @@
   year: 2015
   original_language: ru
   genre: fairy_tale
-  age: [11, 12]
+  age: [11, 11]
+  best_age: 11
   length: short
-  main_themes: [loneliness]
-  tags: [dreamer, quiet_observer, magic_nearby]
+  main_themes: [everyday_magic, loneliness]
+  tags: [dreamer, quiet_observer, among_friends, magic_nearby, set_today, warm, ends_well, easy, boy_lead, no_romance, niche, team_of_friends]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Велосипед по имени Вилли умеет разговаривать, и мнение у него есть по любому поводу. Для Севки, которому очень не хватало собеседника, каждая поездка теперь превращается в разговор. Можно было бы так и кататься вдвоём, ни в ком больше не нуждаясь, но дорога всё время выводит к кому-нибудь ещё: то к Августине, то к Комарику. Привычный город оказывается полон удивительных людей. Да и про самого Вилли его хозяин знает пока далеко не всё.
   retellings:
     loneliness: >-
-      Вилли мог бы остаться единственным Севкиным собеседником, но упорно везёт его к людям. На соседних улицах полно тех, кто тоже ждёт, чтобы с ним заговорили.
+      Вилли мог бы остаться единственным Севкиным собеседником, но упорно везёт его к людям.
     friendship: >-
       Хороший друг не держит тебя при себе: рядом с ним твой город делается больше. С Вилли Севка узнаёт, что дружбы не убывает, когда друзей становится несколько.
+  hooks:
+    everyday_magic: >-
+      Рыжий велосипед разговаривает, сбрасывает хулиганов и сам знает, в какой переулок тебе сегодня нужно.
 
 - id: dashevskaya-ya-ne-tormoz
   title: "Я не тормоз"
@@ -217,17 +255,20 @@
   original_language: ru
   genre: realism
   age: [11, 15]
+  best_age: 13
   length: short
-  main_themes: [self_acceptance]
-  tags: [joker, dreamer, family_home, school_life, books_writing]
+  main_themes: [being_different]
+  tags: [joker, dreamer, family_home, school_life, real_world, set_today, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, music, books_writing, learning_difficulty]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Игнат не умеет ходить медленно: по Москве он летает на роликах и самокате, а мысли у него несутся ещё быстрее колёс. Взрослых такая скорость утомляет, сверстники за ней не поспевают, и близкого друга у него нет. Мало кто догадывается, сколько всего он успевает заметить на бегу и что в голове у него сами собой складываются стихи. Его записки — о младшем брате, случайных встречных, музыке и тех редких минутах, ради которых всё-таки стоит остановиться.
   retellings:
-    self_acceptance: >-
-      То, за что Игната вечно одёргивают, и есть его способ видеть мир: на скорости он ловит лица, звуки и строчки. Свой темп можно обжить, как обживают комнату.
+    being_different: >-
+      Игната вечно одёргивают: не беги, не вертись, не тараторь. А он на этой скорости видит, слышит и сочиняет, по-другому у него не выходит.
     loneliness: >-
       Весёлый и шумный человек тоже бывает один. Чтобы кто-то оказался рядом, Игнату нужно самое трудное — притормозить возле другого и дослушать.
+    self_acceptance: >-
+      То, за что Игната вечно одёргивают, и есть его способ видеть мир: на скорости он ловит лица, звуки и строчки. Свой темп можно обжить, как обживают комнату.
 
 - id: daveniya-belaya-kak-moloko
   title: "Белая как молоко, красная как кровь"
@@ -236,52 +277,63 @@
   original_language: it
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [first_love]
-  tags: [dreamer, rebel, school_life]
+  main_themes: [first_love, loved_one_ill]
+  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_illness, cancer, football, faith, love_triangle]
   confirmed_by: https://www.2semechki.ru/blog/belaja-kak-moloko/
   annotation: >-
     Шестнадцатилетний Лео сдаёт кровь для девочки, с которой ещё ни разу толком не разговаривал. У рыжей Беатриче лейкемия, и всё, чем он жил до сих пор, — футбол, скутер, перепалки с учителями — тут не поможет. Злые вопросы достаются преподавателю по прозвищу Мечтатель, жалобы — терпеливой Сильвии. Любить издали было легко, а теперь итальянскому лицеисту нужно решиться войти в комнату, где поселилось всё, чего он боится.
   retellings:
     first_love: >-
-      Сначала Лео любит свою мечту о Беатриче. Настоящее чувство начинается там, где он спрашивает, что нужно ей, — и после этого он иначе видит тех, кто всегда был рядом.
-    illness_disability: >-
-      Вылечить Беатриче Лео не может, и от бессилия хочется сбежать. Зато он может приходить, играть на гитаре и смешить её, а это совсем не мало.
+      Сначала Лео любит свою мечту о Беатриче. Настоящее начинается, когда он спрашивает, что нужно ей самой.
+    loved_one_ill: >-
+      Вылечить Беатриче Лео не может, и от бессилия хочется сбежать. Но он может прийти, сыграть на гитаре, рассмешить — и приходит.
+    teachers: >-
+      Учителя на замену Лео собирался извести, а тот взял и спросил, о чём он мечтает.
 
 - id: davydychev-ruki-vverkh
   title: "Руки вверх! или Враг №1"
   author: Лев Давыдычев
   original_language: ru
   genre: humour
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, dreamer, investigation]
+  tags: [joker, dreamer, investigation, real_world, last_century, funny, ends_well, moderate, boy_lead, no_romance, dated, spies, satire, absurd, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Толик Прутиков так мечтает поймать шпиона, что ни о чём другом думать не может, — а шпионы и вправду не дремлют. Вражеская организация готовит страшную операцию: превратить всех детей в лентяев. Командует злодеями Шито-Крыто, а матёрый агент Фонди-Монди-Дунди-Пэк хочет одного — спокойно удить рыбу. Пародия на шпионские романы, где враги строчат доносы друг на друга усерднее, чем вредят.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Шпионы так старательно обманывают всех подряд, что запутываются сами. А сорвать их великую операцию может любой, кто встал с дивана.
+      Коварный план врага — превратить всех детей в лентяев. Мешает одно: шпионы слишком заняты доносами друг на друга.
 
 - id: de-mari-posledniy-elf
   title: "Последний эльф"
   author: Сильвана Де Мари
   year: 2004
   original_language: it
+  series: "Последний эльф"
   genre: fantasy
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [prejudice]
-  tags: [outsider, protector, journey, magic_world]
+  main_themes: [quest, prejudice]
+  tags: [outsider, protector, journey, magic_world, timeless, moving, funny, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_persecution, note_discrimination, note_hunger, note_corporal_punishment, note_abduction, fae, dragons, orphanage]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Мир заливает бесконечный дождь, и во всех бедах принято винить эльфов, хотя эльф остался всего один — маленький, мокрый и голодный. Йорш уверен, что люди его съедят, однако женщина и охотник, рискуя головой, берут его с собой. Понимают они друг друга с трудом, и выходит это очень смешно. В городе Далигаре малыш прочтёт древнее пророчество: чтобы вернулось солнце, последний эльф должен отыскать последнего дракона. Характер у дракона окажется ужасный.
   retellings:
     prejudice: >-
-      Люди считают эльфов злодеями, эльф считает людей тупицами и людоедами. Несколько ночей у общего костра — и всем троим приходится признать, что их учили ерунде.
+      Люди считают эльфов злодеями, эльф считает людей тупицами и людоедами. Несколько ночей у общего костра — и всем троим ясно, что их учили ерунде.
     loneliness: >-
       Таких, как Йорш, больше нет на свете. Но своими, оказывается, могут стать совсем непохожие: двое людей, собака и ворчливый дракон.
+  hooks:
+    quest: >-
+      Маленький эльф идёт через затопленный мир возвращать солнце и по дороге доводит спутников до отчаяния: он оживляет то, что они поймали на ужин.
+    magic_creatures: >-
+      Последний дракон на свете стар, капризен и без конца жалуется. С ним-то и предстоит спасать мир.
 
 - id: degtyareva-stepnoy-veter
   title: "Степной ветер"
@@ -289,37 +341,43 @@
   year: 2016
   original_language: ru
   genre: realism
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [fear_courage]
-  tags: [joker, adventurer, animals_nature, family_home]
+  main_themes: [animal_friend, fear_courage]
+  tags: [joker, adventurer, animals_nature, family_home, real_world, set_today, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_corporal_punishment, horses, village, father]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Конь по кличке Январь показывает норов взрослым, зато сам приходит к мальчишке, который всегда боялся лошадей. Для сына знатного лошадника такой страх — сущий позор, и до сих пор Мишка Потапов, он же Потапыч, отличался на донском хуторе другим: совал нос в запретную черкеску, уворачивался от летящих помидоров и остерегался тёткиной хворостины. Дом уставлен отцовскими кубками, а от Мишки ждут разве что новой проделки. Теперь у него появился тот, за кого надо заступаться.
   retellings:
+    animal_friend: >-
+      Взрослые прикидывают, не взяться ли за хлыст, а Январь сам находит мальчишку, который боится лошадей, и позволяет ему всё.
     fear_courage: >-
-      Сыну лошадника стыдно бояться лошадей, но от стыда страх не проходит. Он отступает, когда появляется один-единственный конь, к которому Мишку тянет сильнее, чем пугает.
-    vocation: >-
-      Отцовские кубки ни к чему Мишку не обязывают. В седло он садится по собственной охоте, и неуёмная сила, уходившая на проказы, наконец находит себе дело.
+      От стыда страх не проходит. Он отступает, когда появляется один-единственный конь, к которому тянет сильнее, чем от него шарахаешься.
+    sport: >-
+      Сначала лечь поперёк седла, потом сесть, потом выйти на старт, не надеясь даже добраться до финиша.
 
 - id: deshner-begushchiy-v-labirinte
   title: "Бегущий в Лабиринте"
   author: Джеймс Дэшнер
   year: 2009
   original_language: en
+  series: "Бегущий в Лабиринте"
+  standalone: false
   genre: dystopia
-  age: [13, 17]
+  age: [14, 17]
+  best_age: 14
   length: long
-  main_themes: [survival]
-  tags: [adventurer, thinker, on_their_own, future_science]
+  main_themes: [deadly_game, unsolved_mystery]
+  tags: [adventurer, thinker, on_their_own, among_friends, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_abduction, note_suicide, monsters, ciphers, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Несколько десятков мальчишек растят овощи, держат скот и соблюдают строгие правила, чтобы не сойти с ума посреди гигантского Лабиринта. Кто их сюда отправил и за что, они не помнят. Самые быстрые каждый день убегают чертить карты и обязаны вернуться до заката: ночи за воротами, среди полуживых машин, не пережил никто. Новичок Томас рвётся в бегуны и задаёт слишком много вопросов. С его появлением налаженная жизнь начинает рушиться, и кое-кто уверен, что это не совпадение.
-  retellings:
-    survival: >-
-      Порядок и работа уберегли ребят от отчаяния, но выхода не дали. Он начинает брезжить, когда новичок нарушает главное правило, чтобы не бросить двоих за воротами.
+  hooks:
+    deadly_game: >-
+      Ты приходишь в себя в лифте и помнишь только имя. Наверху стены, которые движутся по ночам, и одно правило: после заката за ворота нельзя.
     unsolved_mystery: >-
-      Два года бегуны чертили карты и искали на них дверь. Если задача так долго не решается, стоит спросить, то ли в ней ищут.
+      Два года бегуны чертят карты Лабиринта и не находят выхода. А что, если искать в них надо совсем не дверь?
 
 - id: dessen-chto-takoe-navsegda
   title: "Что такое «навсегда»"
@@ -328,19 +386,20 @@
   original_language: en
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [grief]
-  tags: [quiet_observer, summer_holidays, big_passion]
+  main_themes: [grief, first_love]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, parent_loss, mother, gifted, cooking]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В этой игре на любой вопрос надо отвечать правду, и для Мейси нет ничего труднее. После смерти отца она твердит всем, что у неё всё хорошо, и так старается быть безупречной, что верит даже мама. Играет она с Уэсом, который делает скульптуры из железного лома. Этим летом они вместе обслуживают банкеты, где вечно что-нибудь падает или кончается, и среди этого разгрома Мейси почему-то легче, чем в тихой библиотеке, куда её пристроил идеальный парень.
   retellings:
     grief: >-
-      Мейси с мамой навели в жизни идеальный порядок, лишь бы не говорить об отце. Горе от этого никуда не делось: ему нужно, чтобы о нём спросили и дослушали ответ.
+      Мейси с мамой навели в жизни идеальный порядок, лишь бы не говорить об отце. Легче становится, когда кто-то наконец спрашивает о нём и дослушивает ответ.
+    first_love: >-
+      С одним парнем Мейси всё время сдаёт экзамен, другому может сказать что угодно. Задачка вроде бы простая, а решать её придётся всё лето.
     self_acceptance: >-
       Быть безупречной — работа без выходных, и похвалы за неё не дождёшься. Среди людей со шрамами и опрокинутыми подносами Мейси впервые дышит свободно.
-    first_love: >-
-      С одним мальчиком Мейси всё время сдаёт экзамен, другому может сказать что угодно. Эта разница и подсказывает ей, где настоящее.
 
 - id: dikamillo-krolik-edvard
   title: "Удивительное путешествие кролика Эдварда"
@@ -349,17 +408,21 @@
   original_language: en
   genre: fairy_tale
   age: [11, 13]
+  best_age: 11
   length: short
   main_themes: [grief]
-  tags: [quiet_observer, journey]
+  tags: [quiet_observer, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_illness, note_domestic_abuse, note_neglect, note_hunger, note_alcohol, road_trip]
   confirmed_by: https://bibliogid.ru/novye-knigi/podrobno/1551-dikamillo-k-udivitelnoe-puteshestvie-krolika-edvarda
   annotation: >-
     У фарфорового кролика Эдварда было много имён: каждый, кто его подбирал, называл его по-своему. И в рыбацком доме, и у костра бродяг ему рассказывали о своих бедах, ведь тот, кто не может ни шевельнуться, ни ответить, поневоле хороший слушатель. А начинал он самовлюблённым щёголем в шёлковых костюмах и хозяйку, которая его обожала, почти не слушал. Упав за борт океанского лайнера, Эдвард потерял всё, что имел. Терять тех, кого полюбил, окажется гораздо больнее.
   retellings:
     grief: >-
-      После самой тяжёлой разлуки Эдвард решает больше ни к кому не привязываться. Но больно ему оттого, что он научился любить, и это умение дождётся, пока у него снова появятся силы.
+      После самой горькой разлуки Эдвард решает больше никого не любить: слишком больно. Его не торопят, и однажды сердце приоткрывается само.
     loneliness: >-
       Можно быть окружённым заботой и оставаться одиноким, если занят только собой. Эдвард перестаёт быть один, когда начинает по-настоящему слушать других.
+  hooks:
+    voyage: >-
+      Дно океана, рыбацкая сеть, свалка, котомка бродяги, шест на огороде — и всё это не сделав ни шагу.
 
 - id: dikamillo-paryashchiy-tigr
   title: "Парящий тигр"
@@ -368,17 +431,20 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: short
   main_themes: [grief]
-  tags: [quiet_observer, outsider, animals_nature, new_school_moving]
+  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, father, wild_animals, anger]
   confirmed_by: http://raspopin.den-za-dnem.ru/index_b.php?text=462
   annotation: >-
     Все свои чувства Роб складывает в воображаемый чемодан и держит его закрытым — поэтому он не плачет ни о маме, ни когда его изводят в школьном автобусе. После маминой смерти они с отцом живут в дешёвом мотеле во Флориде и о ней не говорят. Есть у Роба и другая тайна: в лесу за мотелем ходит по клетке настоящий тигр. Драчливая новенькая, которой он его показал, требует выпустить зверя. Отговориться было бы легко, не окажись у Роба ключей.
   retellings:
     grief: >-
-      Запертая тоска мечется внутри Роба, как зверь по клетке. Ему нужно произнести мамино имя и заплакать, и отцу это нужно ничуть не меньше.
-    loneliness: >-
+      Запертая тоска ходит внутри Роба, как тигр по клетке. Ему нужно произнести мамино имя и заплакать, и отцу это нужно ничуть не меньше.
+    friendship: >-
       Молчаливый Роб и яростная новенькая защищаются от мира по-разному, а болит у них похоже. Одна доверенная тайна открывает дорогу всем остальным словам.
+    bullying: >-
+      В автобусе Роба изводят каждый день, и он ничем этого не заслужил. Первой на его стороне оказывается новенькая, которой достаётся не меньше.
 
 - id: dikamillo-raymi
   title: "Райми Найтингейл — девочка с лампой"
@@ -387,17 +453,18 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [divorce]
-  tags: [quiet_observer, dreamer, summer_holidays]
+  main_themes: [divorce, friendship]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, girls_friendship, father]
   confirmed_by: library-lists
   annotation: >-
     Три девочки пришли учиться крутить жезл, а вместо этого отправились выручать библиотечную книгу и пропавшего кота. Вообще-то они соперницы: летом 1975 года их ждёт один и тот же конкурс во Флориде. Но одна боится попасть в приют, другая зла на весь свет и умеет вскрывать замки, а третья, Райми, всё время думает об отце, который ушёл к другой женщине. Корона ей ни к чему. Ей нужен только снимок победительницы в газете, который попадётся ему на глаза.
   retellings:
     divorce: >-
-      Райми кажется, что отца можно вернуть, если стать достаточно заметной. Его выбор ей неподвластен, зато рядом обнаруживаются люди, которым она нужна без всякой короны.
+      Райми кажется, что папа вернётся, если увидит её фото в газете. Его выбор ей неподвластен, зато находятся люди, которым она нужна без всякой короны.
     friendship: >-
-      Три девочки готовятся к одному конкурсу, и у каждой за спиной своя беда. Стоит узнать, что привело сюда соперницу, и бросить её уже не получается.
+      Вообще-то они соперницы. Но когда знаешь, зачем другой эта победа, уже идёшь с ней ночью выручать кота.
 
 - id: dikamillo-uinn-diksi
   title: "Спасибо Уинн-Дикси"
@@ -406,17 +473,22 @@
   original_language: en
   genre: realism
   age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [loneliness]
-  tags: [dreamer, protector, new_school_moving, animals_nature]
+  main_themes: [animal_friend, loneliness]
+  tags: [dreamer, protector, new_school_moving, animals_nature, summer_holidays, real_world, set_today, warm, moving, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_alcohol, note_child_death, dogs, father, mother, drinking_parent]
   confirmed_by: library-lists
   annotation: >-
     Пёс по кличке Уинн-Дикси назван в честь супермаркета, панически боится грозы и умеет улыбаться во все зубы. Устоять перед ним не может даже пастор, отец десятилетней Опал, который обычно прячется в свои мысли, как черепаха в панцирь. Осмелев, девочка просит его рассказать об ушедшей маме. А потом начинает расспрашивать и других жителей городка во Флориде, где пока всем чужая, — и у каждого находится своя печаль.
   retellings:
+    animal_friend: >-
+      Опал пошла за макаронами, а вернулась с облезлым псом, который умеет улыбаться. Почти всё хорошее тем летом случится из-за него.
     loneliness: >-
-      Вокруг Опал полно одиноких людей, просто каждый грустит за своей дверью. Чтобы появились друзья, иногда достаточно войти вслед за собакой и попросить рассказать историю.
+      В городке полно одиноких людей, просто каждый грустит за своей дверью. Можно войти вслед за собакой и попросить рассказать историю.
     divorce: >-
       Опал заучивает десять фактов о маме, которая ушла. Удержать человека нельзя, зато можно скучать по нему вдвоём с папой, и от этого они становятся ближе.
+    new_kid: >-
+      На новом месте у Опал ни одного знакомого, и первыми друзьями становятся совсем не ровесники: старая библиотекарша и продавец с гитарой.
 
 - id: dikkens-bolshie-nadezhdy
   title: "Большие надежды"
@@ -425,36 +497,48 @@
   original_language: en
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: long
   main_themes: [temptation]
-  tags: [dreamer, past_era, new_school_moving]
+  tags: [dreamer, past_era, new_school_moving, real_world, long_ago, thoughtful, twist, moving, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, note_child_death, note_abduction, rich_and_poor, unrequited_love, balls_manors]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ученику кузнеца объявляют, что неизвестный благодетель решил сделать из него джентльмена, и спрашивать имя запрещено. Пип уверен, что знает ответ: это мисс Хэвишем, странная старуха, которая много лет не снимает подвенечного платья. Значит, ему предназначена и её воспитанница, ледяная красавица Эстелла. Он уезжает в Лондон, учится тратить деньги и старается забыть и родную кузницу, и давнюю встречу с беглым каторжником на болотах.
   retellings:
     temptation: >-
-      Разбогатев, Пип первым делом начинает стесняться Джо — человека, который любил его без всяких условий. Деньги легко научили его манерам, а благодарности придётся учиться самому.
-    first_love: >-
-      Одно замечание Эстеллы о грубых башмаках заставляет Пипа презирать всю свою жизнь. Он сам видит, что рядом с ней не был счастлив ни часа, и к этому знанию стоит прислушаться.
+      Разбогатев, Пип первым делом начинает стесняться кузнеца, который любил его без всяких условий. Манерам деньги учат быстро, благодарности — нет.
+    heartbreak: >-
+      Пип сам видит, что рядом со своей ледяной красавицей не был счастлив ни часа, и всё равно мечтает провести с ней жизнь.
+    growing_up: >-
+      Пипу нужно полжизни, чтобы понять, кого из встреченных в детстве следовало стыдиться, а кем гордиться.
+  hooks:
+    family_secret: >-
+      Кто платит за превращение Пипа в джентльмена и почему в доме старой невесты все часы стоят на без двадцати девять?
 
 - id: dileyni-uchenik-vedmaka
   title: "Ученик Ведьмака"
+  other_titles: ["Седьмой сын"]
   author: Джозеф Дилейни
   year: 2004
   original_language: en
+  series: "Ученик Ведьмака"
   genre: horror
   age: [12, 15]
+  best_age: 12
   length: medium
-  main_themes: [fear_courage]
-  tags: [quiet_observer, protector, big_passion, magic_world]
+  main_themes: [real_scare, magic_school]
+  tags: [quiet_observer, protector, big_passion, magic_world, uncanny_world, timeless, scary, gripping, dark, ends_well, easy, boy_lead, no_romance, sure_hit, note_suicide, note_child_death, note_death, note_violence, note_frightening, note_abduction, witches, ghosts, monsters]
   confirmed_by: https://online-biblioteka.com/6537-kniga-uchenik-vedmaka.html
   annotation: >-
     Первое задание новому ученику: провести ночь в доме с привидением и ровно в полночь спуститься в погреб. Том Уорд — седьмой сын седьмого сына, поэтому его отдают Ведьмаку, который защищает графство от тёмных сил и которого все сторонятся. Наука состоит из латыни, записей в тетради и рытья ям для нечисти. Учитель велит не доверять девочкам в остроносых башмаках, но Том даёт обещание как раз такой, и на волю выбирается самая злобная ведьма округи.
   retellings:
     fear_courage: >-
       Том слышит то, чего не слышат другие, и ему бывает очень страшно. Ремесло начинается с умения устоять в тёмном погребе и разобрать, что перед тобой на самом деле.
-    vocation: >-
-      Нужная людям работа не всегда приносит их любовь: от будущего ведьмака отодвигается даже брат. Том берётся за неё, потому что видел, кого она спасает.
+  hooks:
+    real_scare: >-
+      Ведьму держат в яме под тринадцатью железными прутьями. Том всего лишь обещал отнести ей три пирожка. После второго прутья погнулись.
+    magic_school: >-
+      Никаких волшебных палочек: ученику ведьмака положены лопата, тетрадь, соль и железо. Его предшественник до конца учёбы не дожил.
 
 - id: dodzh-serebryanye-konki
   title: "Серебряные коньки"
@@ -463,19 +547,22 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [poverty]
-  tags: [protector, family_home, past_era]
+  main_themes: [poverty, loved_one_ill]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вся округа готовится к состязаниям за серебряные коньки, а Ханс и Гретель катаются на самодельных деревяшках. Десять лет назад их отец расшибся, укрепляя плотину, и потерял разум; тогда же пропали семейные сбережения, а в доме появились чужие часы. Брат с сестрой берутся за любую работу и терпят насмешки нарядных сверстников. Однажды на замёрзшем канале Ханс встречает самого знаменитого и самого угрюмого хирурга Голландии и решается с ним заговорить.
   retellings:
     poverty: >-
-      Ханс не принимает подачек, но умеет принять помощь и отплатить работой. Бедная одежда не мешает ему говорить со знаменитым доктором прямо и с достоинством.
-    illness_disability: >-
-      Отец годами не узнаёт своих детей, и Гретель стыдно, что она его боится. В такой семье страх и усталость живут рядом с любовью и не отменяют её.
+      Коньки у Ханса деревянные, куртка в заплатах, но подачек он не берёт, а со знаменитым доктором говорит прямо и с достоинством.
+    loved_one_ill: >-
+      Отец десять лет не узнаёт своих детей, и Гретель стыдно, что она его боится. Страх и усталость живут в этом доме рядом с любовью и не отменяют её.
     rivalry: >-
       О победе на льду мечтают все, но характер виден у старта, когда соперника подводит ремешок конька. Кое-что Хансу дороже приза.
+    early_responsibility: >-
+      Пока другие катаются, Ханс ищет работу: в пятнадцать лет он в доме за старшего мужчину.
 
 - id: doerti-deti-ulits
   title: "Дети улиц"
@@ -484,19 +571,18 @@
   original_language: en
   genre: historical
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [adventurer, on_their_own, past_era]
+  main_themes: [orphan_adoption, poverty]
+  tags: [on_their_own, past_era, real_world, long_ago, moving, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_corporal_punishment, note_hunger, note_abduction, note_illness, note_alcohol, parent_loss, orphanage, runaway, friend_loss, rich_and_poor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Всё имущество Джима Джарвиса — его имя. Мама умерла, с сёстрами его разлучили, а Лондон 1860-х годов не замечает таких мальчишек: их тут не сосчитать. Работный дом, куда их свозят, настолько страшен, что Джим предпочитает улицу, хотя там ребёнка могут попросту отдать в рабство на угольную баржу. Убегать он научился хорошо, а вот доверять взрослым почти разучился. У героя был прототип — настоящий лондонский беспризорник с тем же именем.
   retellings:
     orphan_adoption: >-
-      Джим привык, что от взрослых надо убегать. Тем больше смелости нужно, чтобы одному из них рассказать свою жизнь, — и такой рассказ может выручить многих.
+      Джим привык, что от взрослых надо убегать. Тем больше смелости нужно, чтобы одному из них рассказать свою жизнь.
     poverty: >-
-      Сытый город умеет не видеть детей, спящих на его крышах. Они бедны не по своей вине, и перемены начинаются, когда кто-то соглашается подняться и посмотреть.
-    survival: >-
-      На барже Джима держат впроголодь и стерегут с собакой. Он выдерживает, потому что не соглашается считать такую жизнь своей судьбой и ждёт случая.
+      Сытый Лондон умеет не видеть детей, которые спят на его крышах, пока один человек не соглашается подняться за Джимом и посмотреть.
 
 - id: dostoevskiy-bednye-lyudi
   title: "Бедные люди"
@@ -505,16 +591,17 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: medium
   main_themes: [poverty]
-  tags: [quiet_observer, protector, past_era, books_writing]
+  tags: [quiet_observer, protector, past_era, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, girl_lead, some_romance, niche, classic, diary_form, note_hunger, note_loved_one_death, note_child_death, note_alcohol, note_illness, note_sexual_violence, rich_and_poor, books_writing]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Они живут окно в окно в одном петербургском дворе, но видятся редко, боясь сплетен, — и потому пишут друг другу письма. Немолодой переписчик Макар Девушкин ютится в углу при кухне и отказывает себе в необходимом, чтобы послать сироте Вареньке герань и конфет. Она бранит его за траты и даёт читать книги. Денег всё меньше, сапоги разваливаются, а Вареньку разыскивают люди из её прошлого. Первый роман Достоевского целиком состоит из этой переписки.
   retellings:
     poverty: >-
-      Рваные сапоги мучают Девушкина меньше, чем взгляды на эти сапоги. Оттого пожатая рука для него дороже денег: человеку в нужде уважение необходимо, как хлеб.
+      Рваные сапоги мучают Девушкина меньше, чем взгляды на эти сапоги, и потому пожатая рука ему дороже ста рублей.
     loneliness: >-
       Пока есть кому написать вечером, Макар Алексеевич чувствует, что он не хуже других. От письма к письму у незаметного переписчика появляется собственный голос.
 
@@ -525,18 +612,21 @@
   original_language: ru
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: short
-  main_themes: [first_love]
-  tags: [dreamer, quiet_observer, past_era]
+  main_themes: [heartbreak, loneliness]
+  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, much_romance, teen_favourite, classic, school_curriculum, note_none, unrequited_love, love_triangle, shyness]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     За восемь лет в Петербурге он не завёл почти ни одного знакомства, зато здоровается с домами и проживает в воображении целые романы. Однажды светлой ночью Мечтатель видит у канала плачущую девушку. Настенька согласна встречаться и разговаривать, но с условием: не влюбляться. Она ждёт другого — того, кто год назад обещал вернуться. Мечтатель берётся помочь ей с письмом, хотя условие уже нарушил. У них впереди четыре ночи.
   retellings:
-    first_love: >-
-      Мечтатель помогает Настеньке, хотя каждое доброе дело работает против него самого. Он открывает, что любимому человеку можно желать счастья и без всяких условий.
+    heartbreak: >-
+      Мечтатель сам относит письмо сопернику, потому что так нужно ей. Можно ли быть благодарным за счастье, которого было всего четыре ночи?
     loneliness: >-
-      В выдуманных историях уютно, но вспомнить из них потом нечего. Один неловкий разговор на набережной даёт Мечтателю больше, чем годы безупречных грёз.
+      В выдуманных романах уютно, только вспомнить потом нечего. Один неловкий разговор на набережной даёт Мечтателю больше, чем годы грёз.
+    first_love: >-
+      Девушка поставила одно условие — не влюбляться, и Мечтатель нарушил его раньше, чем дослушал.
 
 - id: dostoevskiy-malenkiy-geroy
   title: "Маленький герой"
@@ -545,9 +635,10 @@
   original_language: ru
   genre: romance
   age: [12, 16]
+  best_age: 14
   length: short
   main_themes: [first_love]
-  tags: [quiet_observer, protector, summer_holidays, past_era]
+  tags: [quiet_observer, protector, summer_holidays, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_bullying, unrequited_love, balls_manors, public_shame, horses]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -565,20 +656,23 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [dreamer, quiet_observer, family_home, past_era, addiction, books_writing]
+  main_themes: [unsafe_home, orphan_adoption]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, girl_lead, some_romance, niche, classic, note_loved_one_death, note_alcohol, note_domestic_abuse, note_neglect, note_hunger, note_mental_illness, note_illness, step_parent, drinking_parent, music, foster_family, girls_friendship]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Неточка растёт на петербургском чердаке и обожает отчима — скрипача, который считает себя гением, но годами не берётся за смычок. Ради него она готова обманывать измученную мать. После страшной ночи девочка оказывается в княжеском доме, рядом с гордой и своенравной ровесницей Катей, а потом — в семье, где муж и жена годами чего-то недоговаривают. Достоевский не закончил роман: помешал арест. Но тихая Неточка успевает в нём вырасти и заговорить.
   retellings:
+    unsafe_home: >-
+      Отчим выпрашивает у Неточки последние мамины деньги и платит за них лаской. Она казнит себя, хотя отвечает за это взрослый, заставивший ребёнка выбирать.
     orphan_adoption: >-
-      В богатых комнатах Неточка долго чувствует себя подобранной из жалости. Оттаивает она там, где её привязанность кому-то всерьёз нужна.
-    guilt_conscience: >-
-      Отчим выпрашивает у Неточки мамины деньги и платит за них лаской. Она казнит себя, хотя отвечает за это взрослый, заставивший ребёнка выбирать между родными.
+      В княжеских комнатах Неточка долго чувствует себя подобранной из жалости и оттаивает лишь там, где её привязанность кому-то всерьёз нужна.
     family_secret: >-
       Старое письмо, забытое в книге, объясняет Неточке тишину в доме. Чужую тайну можно превратить в орудие пытки, а можно, узнав её, встать рядом с человеком.
+    guilt_conscience: >-
+      Неточка годами помнит, как сторонилась измученной матери, и только взрослея понимает, что была ребёнком в чужой войне.
 
 - id: dostoevskiy-prestuplenie-i-nakazanie
   title: "Преступление и наказание"
@@ -587,20 +681,23 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: long
-  main_themes: [guilt_conscience]
-  tags: [thinker, rebel, investigation, past_era, addiction]
+  main_themes: [guilt_conscience, big_questions]
+  tags: [thinker, rebel, investigation, past_era, real_world, long_ago, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_violence, note_suicide, note_sexual_violence, note_child_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_alcohol, note_hunger, note_illness, note_mental_illness, note_domestic_abuse, philosophy, faith, antihero, rich_and_poor]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     Бывший студент Раскольников придумал теорию, по которой необыкновенный человек вправе ради идеи пойти на преступление, — и решил проверить её топором. Улик против него почти нет. Но в душном летнем Петербурге он мечется в горячке, не может обнять мать и сестру и сам является к следователю Порфирию Петровичу, который так ласково с ним беседует. Оттолкнув родных, он идёт к Соне Мармеладовой. Убийца известен с первых глав, а напряжение растёт до последней.
   retellings:
     guilt_conscience: >-
-      Скрытая вина отрезает Раскольникова от всех, кто его любит, раньше любого суда. Дорога обратно начинается с одного человека, которому он решается сказать правду.
+      Улик нет, можно жить дальше — а Раскольников не может даже обнять мать. Дорога обратно к людям начнётся с одного человека, которому он скажет правду.
+    big_questions: >-
+      Одна никчёмная жизнь в обмен на сто добрых дел: арифметика сходится. Шестьсот страниц о том, чего в ней не учли.
     temptation: >-
       Мысль о собственной исключительности кажется безупречной, пока остаётся в каморке под крышей. В её арифметике не учтено одно: каждая единица там живая.
     poverty: >-
-      Нужда загоняет в угол и Раскольникова, и Разумихина. Один запирается и отталкивает помощь, другой хватается за грошовые переводы и готов поделиться даже ими.
+      Нужда загоняет в угол и Раскольникова, и его друга. Один запирается и отталкивает помощь, другой хватается за грошовые переводы и готов поделиться даже ими.
 
 - id: dotsuk-golos
   title: "Голос"
@@ -609,17 +706,18 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [fear_courage]
-  tags: [quiet_observer, new_school_moving, books_writing, grandparents]
+  main_themes: [anxiety]
+  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, books_writing, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сердце колотится, воздуха нет, кажется, что сейчас умрёшь, — а со стороны с Сашей всё в порядке. Она ведь уцелела, когда в московском метро прогремел взрыв. Только приступы страха с тех пор отнимают у неё один кусок обычной жизни за другим. В Калининграде, у бабушки, Саша пробует начать с малого и прибивается к ребятам, которые собираются обсуждать прочитанное. Говорить о выдуманных людях легче, чем о себе, и для начала этого достаточно.
   retellings:
+    anxiety: >-
+      Панические атаки не видны снаружи, но это не каприз. Саше помогают лечение, время и люди, которые не требуют немедленно взять себя в руки.
     fear_courage: >-
       Сашин страх растёт в молчании и слабеет, когда для него находятся слова и слушатели. Смелость здесь измеряется маленькими шагами: выйти из дома, прийти снова, заговорить.
-    illness_disability: >-
-      Панические атаки не видны снаружи, но это не каприз и не слабый характер. Саше нужны лечение, время и люди, которые не требуют немедленно взять себя в руки.
 
 - id: dotsuk-nevidimyy-papa
   title: "Невидимый папа"
@@ -628,15 +726,18 @@
   original_language: ru
   genre: realism
   age: [12, 15]
+  best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, quiet_observer, family_home]
+  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, father, mother, step_parent, girls_friendship]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Папа уехал так давно, что от него остался только прочерк в документах, — и вот дочь решает его найти. Мама тем временем бегает на быстрые свидания в поисках нового мужа и о прошлом говорить не рвётся. А девочке уже видится, как они с отцом будут переписываться, созваниваться и однажды встретятся. Поиски сводят её с Филиппом, у которого к этому человеку свой счёт, и приближают к ответу, к которому ещё надо быть готовой.
   retellings:
     divorce: >-
-      Невидимого папу легко придумать прекрасным и мучиться, чем же ты ему не подошла. Но его отсутствие — это его поступок, и о том, достойна ли дочь любви, оно ничего не говорит.
+      Невидимого папу легко придумать прекрасным и мучиться, чем же ему не подошла такая дочь. Но его отсутствие — его поступок, и о ней оно не говорит ничего.
+    siblings: >-
+      Искала отца, а нашла старшего брата, и теперь они вдвоём навёрстывают упущенные годы.
     family_secret: >-
       Правда об отце может ранить сильнее прочерка в графе. Зато с ней уже можно что-то делать: злиться, плакать и наконец разглядеть тех, кто всё время был рядом.
 
@@ -647,17 +748,18 @@
   original_language: en
   genre: detective
   age: [11, 17]
+  best_age: 13
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, past_era]
+  main_themes: [whodunit]
+  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, scary, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_frightening, note_domestic_abuse, note_abduction, balls_manors, dogs]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Хозяина старого поместья находят мёртвым в тисовой аллее, а рядом на земле — следы огромной собаки. По преданию, адский пёс уже не первый век преследует род Баскервилей, и теперь в дом на краю болот едет наследник, сэр Генри. Шерлок Холмс отправляет с ним доктора Уотсона: наблюдать, слать отчёты и не отпускать подопечного одного. По ночам в доме кто-то плачет, а над Гримпенской трясиной разносится вой.
-  retellings:
+  hooks:
+    whodunit: >-
+      Пока все обсуждают родовое проклятие и адского пса, Шерлока Холмса занимает другое: кому понадобился один старый ботинок?
     unsolved_mystery: >-
-      Пока все обсуждают родовое проклятие, Холмса занимает пропавший ботинок. Нелепая мелочь, которой нет места в красивой легенде, и есть начало разгадки.
-    fear_courage: >-
-      На болотах страх опаснее трясины: он гонит бежать не разбирая дороги. Уотсону тоже жутко, но он записывает факты, и с каждым из них у темноты остаётся меньше власти.
+      Ночью дворецкий подаёт свечой знаки в окно, над трясиной кто-то воет, а на скале стоит человек, которого здесь быть не должно.
 
 - id: doyl-zateryannyy-mir
   title: "Затерянный мир"
@@ -666,17 +768,20 @@
   original_language: en
   genre: science_fiction
   age: [11, 16]
+  best_age: 12
   length: medium
-  main_themes: [survival]
-  tags: [adventurer, thinker, journey, animals_nature]
+  main_themes: [voyage]
+  tags: [adventurer, thinker, journey, animals_nature, real_world, future_science, long_ago, gripping, funny, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_discrimination, note_abduction, biology, global_south, wilderness, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Профессор Челленджер утверждает, что в Южной Америке до сих пор живут динозавры, и спускает с лестницы тех, кто сомневается. Репортёр Мелоун вызывается в проверочную экспедицию, потому что любимая девушка согласна выйти только за героя. Вместе с двумя вечно спорящими учёными и охотником лордом Рокстоном он поднимается на неприступное плато — и единственный мост летит в пропасть. На сырой земле отпечатались огромные трёхпалые следы.
-  retellings:
+  hooks:
+    voyage: >-
+      В дебрях Амазонки стоит плато, где не вымерли динозавры. Четверо англичан забрались туда по бревну. Бревно только что упало.
     survival: >-
-      На плато никто не уцелел бы поодиночке: нужны и меткость лорда, и знания сварливых профессоров. Даже новичок полезен, если догадается влезть на дерево и начертить карту.
-    fear_courage: >-
-      Мелоун уходит ночью к озеру, потому что больше всего боится показаться трусом, и едва не гибнет. Настоящая смелость понадобится ему позже, когда выручать придётся товарищей.
+      Патроны на счету, спуска нет, а ночью вокруг лагеря кто-то тяжело прыгает и дышит.
+    science: >-
+      Два профессора готовы спорить о классификации ящера, даже когда этот ящер собирается ими поужинать.
 
 - id: draanen-privet-dzhuli
   title: "Привет, Джули!"
@@ -685,33 +790,18 @@
   original_language: en
   genre: romance
   age: [11, 15]
+  best_age: 13
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, grandparents]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, romantic_comedy, unrequited_love, grandparents, rich_and_poor]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
     Джули носит соседям яйца от собственных кур, а Брайс вежливо благодарит и тайком отправляет их в мусор. Она считает его застенчивым, он её — стихийным бедствием: кто ещё станет сидеть на платане, когда дерево приехали пилить? Каждый такой случай мы слышим дважды, от него и от неё, и трудно поверить, что речь об одном и том же. Когда правда о яйцах выходит наружу, двоим, знакомым со второго класса, впервые приходится как следует друг друга рассмотреть.
   retellings:
     first_love: >-
-      Влюбиться можно в глаза, а дальше придётся выяснить, что за человек к ним прилагается. Джули и Брайс заново знакомятся, прожив шесть лет через дорогу.
+      Шесть лет Джули была влюблена, а Брайс от неё прятался. Он разглядел её ровно тогда, когда она задумалась, есть ли в нём что-нибудь, кроме красивых глаз.
     peer_pressure: >-
       Брайс поддакивает отцу и смеётся над гадкой шуткой приятеля, хотя ему противно. Характер складывается из таких минут, и начать поступать иначе можно с любой из них.
-
-- id: dragunskaya-tselovatsya-zapreshcheno
-  title: "Целоваться запрещено!"
-  author: Ксения Драгунская
-  original_language: ru
-  genre: humour
-  age: [11, 13]
-  length: medium
-  main_themes: [comic_trouble]
-  tags: [joker, dreamer, school_life, magic_nearby]
-  confirmed_by: https://github.com/detcorpus/detcorpus-build
-  annotation: >-
-    Верить этим рассказам нельзя ни на грош, хотя рассказчица держится так, будто всё видела своими глазами. Начинается обычно с чего-нибудь знакомого — школы, невкусной еды, родительских замечаний, — а через страницу уже творится полная небывальщина. Взрослые чудят наравне с детьми, коты и собаки тоже не отстают, и примерное поведение здесь не в почёте. Написала сборник та самая младшая сестра Дениски из «Денискиных рассказов», и голос у неё совершенно свой.
-  retellings:
-    comic_trouble: >-
-      Против скуки и нотаций у Драгунской есть средство: присочинить. Досадный случай, рассказанный с фантазией, работает уже на тебя.
 
 - id: dragunskiy-on-upal-na-travu
   title: "Он упал на траву"
@@ -719,16 +809,17 @@
   original_language: ru
   genre: historical
   age: [14, 17]
+  best_age: 15
   length: short
   main_themes: [war]
-  tags: [dreamer, protector, hard_times]
+  tags: [dreamer, protector, hard_times, among_friends, real_world, last_century, moving, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_war, note_death, note_loved_one_death, note_alcohol, note_violence, second_world_war, friend_loss, unrequited_love, mobility]
   confirmed_by: https://spbvedomosti.ru/news/culture/devochka_kak_eto_nbsp_bylo_
   annotation: >-
     Всё оружие Мити Королёва — лопата, а немцы идут на Москву. Ещё недавно он работал в театре и думал только об актрисе Вале, которая его не любит. Теперь, осенью 1941 года, вокруг глина противотанкового рва и такие же ополченцы, как он сам, — хромого Митю в солдаты не взяли. Среди этих людей он находит настоящих друзей, а фронт между тем всё ближе. Взрослая повесть автора «Денискиных рассказов».
   retellings:
     war: >-
-      У ополченцев вместо оружия лопаты, и война не делает для них скидки. Митя запоминает каждого, кто был рядом: теперь он отвечает и за них.
-    first_love: >-
+      Митю не взяли в солдаты, и он роет рвы под Москвой. Танки не делают скидки тем, у кого только лопата, и он запоминает каждого, кто копал рядом.
+    heartbreak: >-
       Митя тоскует по той, которой не нужен. Среди людей, готовых поделиться последним, он понемногу узнаёт, как выглядит ответное тепло.
 
 - id: drakht-pismo-korolyu
@@ -738,17 +829,21 @@
   original_language: nl
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [vocation]
-  tags: [protector, adventurer, journey]
+  main_themes: [quest, swashbuckling]
+  tags: [protector, adventurer, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_abduction, knights, mountains, royal_court, horses]
   confirmed_by: https://fantlab.ru./work943156
   annotation: >-
     В ночь перед посвящением в рыцари нельзя ни говорить, ни открывать дверь часовни, но снаружи кто-то просит о помощи — и Тиури открывает. Через несколько часов он уже обещает умирающему рыцарю тайно доставить письмо королю Унавену, за высокие горы. Что в письме, юноша не знает. За ним гонятся убийцы, честные люди принимают его за преступника, и никому нельзя объяснить, ради чего он пожертвовал мечтой всей жизни.
   retellings:
     vocation: >-
       Тиури нарушил правило и, возможно, никогда не получит щита и меча. Но всю дорогу он держит слово и выручает людей, а значит, уже занят тем делом, о котором мечтал.
-    survival: >-
-      С тайным письмом нельзя доверять первому встречному, а совсем без доверия не перейти горы. Тиури учится отличать друзей, и это бережёт его лучше кольчуги.
+  hooks:
+    quest: >-
+      Чужой конь, письмо на груди и всадники в красном за спиной. До короля целая горная страна, и никому нельзя сказать, зачем ты едешь.
+    swashbuckling: >-
+      Замки, засады, рыцари с опущенными забралами — и юноша без меча и щита, который просто дал слово.
 
 - id: dreyper-privet-davay-pogovorim
   title: "Привет, давай поговорим"
