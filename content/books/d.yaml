@@ -852,17 +852,20 @@
   original_language: en
   genre: realism
   age: [11, 15]
+  best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [outsider, thinker, school_life, family_home]
+  tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, gifted, new_baby]
   confirmed_by: library-lists
   annotation: >-
     На отборе в школьную команду эрудитов блестяще отвечает девочка, которую многие считали неспособной понять даже вопрос. У Мелоди церебральный паралич: она не ходит, не может сама есть и говорить. Слова копились в ней больше десяти лет, и теперь она набирает их большим пальцем, а компьютер произносит вслух. Ей хочется того же, что и любой пятикласснице: болтать, шутить, быть в компании своей. Большая викторина покажет, считает ли её своей команда.
   retellings:
     illness_disability: >-
-      Тело Мелоди не слушается, а мысли летят быстрее, чем у всех в классе. Если человек не может ответить сразу, стоит подождать: ему есть что сказать.
+      Представь, что знаешь ответ на любой вопрос и за одиннадцать лет не можешь произнести ни слова. Мелоди не нужна жалость — ей нужно, чтобы подождали, пока она допечатает.
     betrayal: >-
       Когда свои поступают с тобой подло, делать вид, что всё в порядке, необязательно. Мелоди имеет право на злость, на прямой вопрос и на отказ от утешительных подачек.
+    prejudice: >-
+      Врач, учитель и одноклассники видят коляску и дальше уже не смотрят. Даже лучший результат в классе они сперва считают ошибкой.
 
 - id: dubov-beglets
   title: "Беглец"
@@ -871,15 +874,16 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 13
   length: short
-  main_themes: [parents_conflict]
-  tags: [quiet_observer, outsider, family_home, summer_holidays, addiction, sea]
+  main_themes: [unsafe_home]
+  tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, runaway, sea, soviet_life, father]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Юрка живёт в доме у приморской дороги и думает, что пьянство и ругань — это и есть обычная жизнь. Однажды рядом ставят палатку приезжие, Виталий Сергеевич и Юлия Ивановна. Они не кричат, отвечают на вопросы и разговаривают с ним как с человеком. Юрка начинает сравнивать, и ему впервые становится стыдно за своих. А когда случается беда, оставаться дома делается невыносимо.
   retellings:
-    parents_conflict: >-
-      Увидев, что люди могут жить иначе, Юрка уже не обязан повторять отца. Семью он не выбирал, но каким стать самому — выбирает он.
+    unsafe_home: >-
+      Юрка думал, что пьют и орут везде, пока рядом не поставили палатку люди, живущие иначе. Семью он не выбирал, но повторять отца не обязан.
     loneliness: >-
       Дома никому не интересно, о чём Юрка думает. Одного внимательного взрослого хватает, чтобы он заподозрил: с ним-то всё в порядке.
 
@@ -890,17 +894,20 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 14
   length: medium
   main_themes: [parents_conflict]
-  tags: [rebel, joker, family_home, hard_times]
+  tags: [rebel, joker, family_home, hard_times, real_world, last_century, moving, funny, dark, ends_tragically, moderate, boy_lead, niche, note_corporal_punishment, note_domestic_abuse, note_hunger, note_loved_one_death, note_child_death, note_animal_death, note_self_harm, note_suicide_mention, note_war, note_alcohol, father, village, soviet_life, second_world_war]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Виктор и его младший брат Вад ведут войну в собственном дворе, и противник у них сильный: такому ничего не стоит согнуть проволоку голыми руками. Это их отец. Пока он числился убитым, мальчишки катались на товарных поездах и ни у кого не спрашивались, так что сдаваться они не намерены. Читать об их вылазках долго будет смешно. Но время стоит послевоенное, голодное, и даже такое мирное дело, как покупка козы, может перевернуть всю жизнь.
   retellings:
     parents_conflict: >-
-      Отец разучился быть ласковым, сыновья не умеют уступать, и каждый ждёт, что первым поймёт другой. Между тем время на разговор не бесконечно.
+      Отец разучился на войне быть ласковым, сыновья не умеют уступать, и каждый ждёт, что первым поймёт другой. Всем кажется, что время ещё есть.
     early_responsibility: >-
       Виктор мечтал остаться без взрослых. Получив свободу, он обнаруживает, что она состоит из забот: чем накормить брата и как его уберечь.
+    war: >-
+      Война кончилась, но остались мины в полях, голод и отцы, которых собственные дети не узнают.
 
 - id: dumbadze-ya-babushka-iliko-i-illarion
   title: "Я, бабушка, Илико и Илларион"
@@ -908,37 +915,43 @@
   year: 1960
   original_language: ka
   genre: humour
-  age: [13, 17]
+  age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [comic_trouble]
-  tags: [joker, family_home, past_era, grandparents]
+  main_themes: [family_warmth, comic_trouble]
+  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparents, village, grandparent_loss, ethnic_roots, soviet_life]
   confirmed_by: https://adebiportal.kz/ru/books/view/ia-babuska-iliko-i-illarion__2045
   annotation: >-
     Лодыря Зурико воспитывают трое: бабушка, которая проклинает его с утра до вечера, и два старых соседа, которые без устали строят друг другу каверзы. Все четверо друг без друга жить не могут. В грузинском селе идут своим чередом уроки, розыгрыши и первые стихи о любви, а где-то гремит война, и на фронт отдают последнюю тёплую вещь. Потом Зурико уедет учиться в Тбилиси и только там начнёт понимать, каким богачом рос.
   retellings:
-    comic_trouble: >-
-      Илико и Илларион могут подсыпать друг другу перцу в табак, а назавтра отдать последнее. Насмешка у них — способ сказать о любви и пережить голодный год.
+    family_warmth: >-
+      Бабушка проклинает Зурико с утра до вечера, соседи зовут прохвостом, и любой из троих отдаст за него последнее. Он не сразу поймёт, каким богачом рос.
     first_love: >-
-      Любовное письмо можно сочинять хоть с двумя советчиками, выйдет только смешнее. Главное Зурико и Мери понимают сами, просто шагая рядом по снегу.
+      Любовное письмо можно сочинять хоть с двумя советчиками, выйдет только смешнее. Главное Зурико скажет сам, шагая рядом с ней по снегу.
+  hooks:
+    comic_trouble: >-
+      Два почтенных старика подсыпают друг другу перец в табак и воруют вино, а Зурико помогает обеим сторонам.
 
 - id: dunkan-tayna-shkoly-blekvud
   title: "Тайна школы Блэквуд"
+  other_titles: ["Дальше по коридору"]
   author: Лоис Дункан
   year: 1974
   original_language: en
   genre: horror
   age: [13, 16]
+  best_age: 14
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [rebel, school_life, magic_nearby]
+  main_themes: [real_scare, unsolved_mystery]
+  tags: [rebel, school_life, new_school_moving, uncanny_world, last_century, scary, gripping, dark, ends_well, easy, girl_lead, some_romance, niche, note_frightening, note_loved_one_death, note_abduction, note_mental_illness, note_suicide_mention, note_child_death, boarding_school, ghosts, dark_academia, music]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В элитный пансион приняли всего четырёх учениц, и у каждой внезапно открывается гениальность. Одна пишет пейзажи, другая стихи, а Кит, никогда не блиставшая в музыке, просыпается с ноющими пальцами и незнакомой мелодией в голове. Мама уехала в свадебное путешествие, письма не доходят, ворота заперты, а комнаты закрываются только снаружи. Девочки тают на глазах, и Кит намерена узнать, по какому признаку их отбирали.
-  retellings:
+  hooks:
+    real_scare: >-
+      Ты просыпаешься с ноющими пальцами, будто всю ночь кто-то играл ими на рояле. А дверь твоей спальни запирается только снаружи.
     unsolved_mystery: >-
-      Четыре совсем разные девочки начинают понимать, что происходит, когда сравнивают свои странности. Стоит спросить, что у них общего, и тайна даёт трещину.
-    injustice_repression: >-
-      В Блэквуде взрослые всё решили за учениц и заперли ворота. Кит упирается: никакая высокая цель не даёт права распоряжаться человеком без его согласия.
+      Огромный пансион, три преподавателя и всего четыре ученицы, ничем друг на друга не похожие. По какому признаку их выбрали?
 
 - id: durova-zapiski-kavalerist-devitsy
   title: "Записки кавалерист-девицы"
@@ -947,60 +960,73 @@
   original_language: ru
   genre: memoir
   age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [vocation]
-  tags: [rebel, adventurer, hard_times, past_era]
+  main_themes: [vocation, prejudice]
+  tags: [rebel, adventurer, hard_times, past_era, real_world, long_ago, inspiring, ends_well, demanding, girl_lead, no_romance, dated, classic, true_story, note_war, note_death, note_animal_death, note_domestic_abuse, warrior_girl, girls_rights, horses, russian_history, runaway]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ночью Надежда обрезает косы, надевает казачий костюм, седлает своего Алкида и уезжает из дома — догонять полк. Мать держала её за рукоделием и твердила, что женская доля — неволя. Теперь вместо кружев у неё тяжёлая пика, голод, бессонные переходы и сражения с армией Наполеона, а сослуживцы удивляются, отчего у храброго юнца не растут усы. Слух о необычном кавалеристе доходит до императора. Дурова сама прожила эту историю, а печатать её начал Пушкин.
   retellings:
     vocation: >-
-      Дурова мёрзнет, валится с ног от усталости и всё равно счастлива, потому что выбрала это сама. Своё дело узнаётся по тому, что его тяготы не хочется променять на покой.
+      Надежда мёрзнет, голодает, засыпает в седле — и счастлива, потому что эту жизнь выбрала сама.
     prejudice: >-
       Ей с детства объясняли, чего не может женщина. Она отвечает годами честной службы, и с этим доводом приходится считаться даже царю.
     parents_conflict: >-
       Мать хотела совсем другого ребёнка и пыталась переделать дочь надзором. Надежда не стала от этого иной, она только научилась беречь себя настоящую.
+    war: >-
+      Сражения с Наполеоном глазами рядового улана: меньше всего в них парада, больше всего холода, усталости и заботы о коне.
 
 - id: dyachenko-klyuch-ot-korolevstva
   title: "Ключ от Королевства"
   author: Марина Дяченко, Сергей Дяченко
   year: 2005
   original_language: ru
+  series: "Ключ от Королевства"
   genre: fantasy
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [self_acceptance]
-  tags: [rebel, protector, journey, magic_world]
+  main_themes: [other_world, quest]
+  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_abduction, royal_court, warrior_girl, visible_difference, step_parent, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лена Лапина ниже всех в классе, вспыхивает от любого слова и меньше всего ждёт, что её позовут на службу к королю. Но случайный встречный оказывается Обероном, а его Королевство — караваном, который идёт через дикие земли искать себе новое место. Каравану нужен маг дороги. Лена получает посох и учится защищать людей от чудовищ. Труднее будет с другим: отличить верность от предательства, когда о помощи просят друзья.
   retellings:
     self_acceptance: >-
-      Дома Лена привыкла огрызаться раньше, чем её заденут. Когда Оберон доверяет ей настоящее дело, доказывать всем подряд, что она не маленькая, становится незачем.
-    fear_courage: >-
-      Магу дороги тоже страшно. Просто за спиной у Лены идут люди без посохов, и, думая о них, она успевает поднять свой.
+      Дома Лена огрызается раньше, чем её заденут. Когда король доверяет ей настоящее дело, доказывать всем, что она не маленькая, становится незачем.
     guilt_conscience: >-
       Подвести того, кто тебе верил, можно и из добрых побуждений. Лене горько и стыдно, но исправлять сделанное она берётся сама.
+  hooks:
+    other_world: >-
+      Только что Лена была самой мелкой в классе, а теперь она маг дороги, у неё посох, и за её спиной идёт через дикие земли целое Королевство.
+    quest: >-
+      Королевство здесь кочует: с королём, принцем, поварами и музыкантами оно бредёт туда, где нет карт, а земля под ногами может оказаться живой.
 
 - id: dyachenko-ritual
   title: "Ритуал"
+  other_titles: ["Он — дракон"]
   author: Марина Дяченко, Сергей Дяченко
   year: 1996
   original_language: ru
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [first_love]
-  tags: [outsider, dreamer, magic_world, sea]
+  main_themes: [magic_love]
+  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, dragons, enemies_to_lovers, retold_tale, royal_court]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Дракон похитил не ту принцессу: вместо красавицы ему досталась некрасивая и колкая Юта, спасать которую никто не торопится. Да и сам Арман — дракон неправильный. Последний в древнем роду, он подолгу живёт в человеческом облике, сочиняет стихи и не в силах исполнить кровавый обряд предков. В пустом замке над морем двое неудачников ссорятся, разбирают старинные письмена и привыкают друг к другу. А по всем правилам за принцессой должен явиться рыцарь.
   retellings:
-    first_love: >-
-      Юта мечтала о прекрасном принце, потому что так положено. Настоящее чувство вырастает там, где её слушают, с ней спорят и берут с собой в небо.
-    self_acceptance: >-
-      Арман считает себя позором рода, Юта — дурнушкой. Каждый дорог другому как раз тем, чего привык в себе стыдиться.
+    appearance: >-
+      Юта с детства знает, что некрасива, и заранее выпускает колючки. Впервые она забывает об этом рядом с тем, кому с ней интересно.
+  hooks:
+    magic_love: >-
+      Дракон унёс не ту принцессу и теперь не знает, как от неё избавиться. А когда наконец находит ей рыцаря, отдавать уже не хочется.
+    magic_creatures: >-
+      Двести поколений его предков пожирали принцесс, а он пишет стихи и стесняется.
 
 - id: dyachenko-vita-nostra
   title: "Vita Nostra"
@@ -1009,17 +1035,21 @@
   original_language: ru
   genre: fantasy
   age: [16, 17]
+  best_age: 17
   length: long
-  main_themes: [fear_courage]
-  tags: [thinker, quiet_observer, school_life, magic_nearby]
+  main_themes: [magic_school]
+  tags: [thinker, quiet_observer, school_life, new_school_moving, uncanny_world, magic_nearby, set_today, dark, gripping, thoughtful, ends_bittersweet, demanding, girl_lead, some_romance, sure_hit, note_sexual_content, note_alcohol, note_death, note_frightening, note_illness, note_violence, note_suicide_mention, note_sexual_violence, dark_academia, boarding_school, philosophy, literary_puzzle, gifted]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Незнакомец в тёмных очках велит Саше Самохиной каждое утро доплывать до буйка, и первый же пропуск оборачивается несчастьем. Так начинается дорога в Институт специальных технологий в городке Торпа. Здесь зубрят бессмысленные тексты, решают невообразимые задачи и знают, что несданный зачёт обернётся бедой для родных. Старшекурсники выглядят пугающе, преподаватели ничего не объясняют. Хуже всего, что Саше начинает нравиться учёба, которая меняет её саму.
   retellings:
+    exams: >-
+      Сашу заставляют учиться страхом, и она становится лучшей. Главный экзамен будет о том, сможет ли она без него.
     fear_courage: >-
       Сашей управляют через страх за тех, кого она любит. Самая трудная её задача — отделить одно от другого и оставить себе любовь.
-    vocation: >-
-      Огромный дар требует труда на пределе и уводит всё дальше от прежней жизни. Саше приходится самой следить, что в ней должно уцелеть при любых успехах.
+  hooks:
+    magic_school: >-
+      В этот институт не подают документы, учебник невозможно прочесть, а за твой несданный зачёт расплатятся родные. Кем отсюда выходят, первокурсникам не говорят.
 
 - id: dyuma-graf-monte-kristo
   title: "Граф Монте-Кристо"
@@ -1028,34 +1058,44 @@
   original_language: fr
   genre: adventure
   age: [13, 17]
+  best_age: 15
   length: long
-  main_themes: [betrayal]
-  tags: [thinker, adventurer, past_era, sea]
+  main_themes: [intrigue, betrayal]
+  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, treasure, antihero, sea, balls_manors]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девятнадцатилетнего моряка арестовывают прямо на празднике в честь его помолвки и без суда бросают в тюрьму на скале посреди моря. Эдмон Дантес даже не знает, за что. Объяснит это сосед по подземелью замка Иф, учёный аббат, который станет его учителем и доверит тайну клада. Много лет спустя в Париже появляется сказочно богатый граф, которому известно всё о трёх весьма уважаемых господах. Он никуда не торопится.
   retellings:
     betrayal: >-
-      Дантеса погубили люди, пировавшие за его столом, и он отдаёт расплате долгие годы. Но месть задевает невиновных и не возвращает ни дня; радость ему приносят лишь те, кого он спас.
+      Дантеса погубили люди, пировавшие за его столом. Месть не вернёт ему ни дня, и радость принесут только те, кого он спас.
     injustice_repression: >-
       В одиночной камере Дантес почти сдаётся, пока не слышит, как кто-то скребёт стену. Собеседник и учёба возвращают ему свободу задолго до побега.
+  hooks:
+    intrigue: >-
+      Он мог бы просто убить троих предателей. Вместо этого он становится их лучшим знакомым и годами расставляет фигуры.
+    swashbuckling: >-
+      Подкоп, побег из крепости посреди моря, контрабандисты и клад на пустом острове — и это только первая четверть.
 
 - id: dyuma-tri-mushketyora
   title: "Три мушкетёра"
   author: Александр Дюма
   year: 1844
   original_language: fr
+  series: "Три мушкетёра"
   genre: adventure
-  age: [11, 17]
+  age: [12, 17]
+  best_age: 13
   length: long
-  main_themes: [friendship]
-  tags: [adventurer, past_era, journey]
+  main_themes: [swashbuckling]
+  tags: [adventurer, past_era, journey, among_friends, real_world, long_ago, gripping, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, note_war, note_sexual_violence, team_of_friends, royal_court, spies]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Едва приехав в Париж, юный гасконец умудряется получить три вызова на дуэль подряд — и к вечеру обзаводится тремя лучшими друзьями. Теперь у д’Артаньяна есть Атос, Портос и Арамис, а заодно могущественный противник, кардинал Ришелье. Чтобы спасти честь королевы, нужно за считаные дни привезти из Лондона алмазные подвески, хотя засады расставлены по всей дороге. Но опаснее любых гвардейцев белокурая миледи, которая ничего не прощает.
-  retellings:
-    friendship: >-
-      Молчун, хвастун, хитрец и задира не пытаются друг друга переделать и не лезут в чужие секреты. Зато когда одному надо в Лондон, коней седлают все четверо.
+  hooks:
+    swashbuckling: >-
+      Первый день в Париже: дуэль в полдень, дуэль в час, дуэль в два. Если гасконец доживёт до вечера, у него будут лучшие друзья на свете.
+    intrigue: >-
+      Двенадцать алмазных подвесков должны быть на королеве в день бала. Подвески в Лондоне, и два из них уже срезаны по приказу кардинала.
 
 - id: dyumorye-rebekka
   title: "Ребекка"
@@ -1064,36 +1104,48 @@
   original_language: en
   genre: detective
   age: [15, 17]
+  best_age: 16
   length: long
-  main_themes: [self_acceptance]
-  tags: [quiet_observer, new_school_moving, family_home, sea]
+  main_themes: [family_secret]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, last_century, twist, dark, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, classic, note_death, note_suicide_mention, note_illness, note_alcohol, balls_manors, shyness, sea]
   confirmed_by: https://ruslania.com/ru/knigi/1338574-rebekka
   annotation: >-
     Застенчивая компаньонка выходит замуж за владельца прекрасного поместья и обнаруживает, что домом по-прежнему правит его погибшая жена. В Мэндерли всё заведено так, как любила Ребекка: цветы, меню, нетронутая спальня окнами на море. Экономка с мертвенным лицом не упускает случая напомнить новой хозяйке, что та ей не ровня, а муж мрачнеет от любого вопроса. Героиня уверена, что проигрывает сравнение, пока в бухте не садится на мель корабль.
   retellings:
     self_acceptance: >-
       Героиня изводит себя сравнением с женщиной, которую сама собрала из чужих слов. Ей не приходит в голову, что ценить её могут именно за непохожесть.
+    first_love: >-
+      Она так боится оказаться нелюбимой, что не решается задать мужу ни одного прямого вопроса.
+  hooks:
     family_secret: >-
-      Муж молчит, жена боится спросить и объясняет его молчание самым обидным для себя образом. Тайна разделяет их сильнее, чем могла бы любая правда.
+      Первая жена утонула год назад, но её щётки лежат на столике, а плащ висит в прихожей. Почему муж белеет, стоит заговорить о бухте?
+    thriller: >-
+      Экономка появляется бесшумно, говорит вкрадчиво и очень любезно советует, какое платье надеть на бал.
 
 - id: dyupro-gorod-ember
   title: "Город Эмбер: Побег"
+  other_titles: ["Город Эмбер"]
   author: Джин Дюпро
   year: 2003
   original_language: en
+  series: "Город Эмбер"
   genre: dystopia
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, future_science]
+  main_themes: [apocalypse, unsolved_mystery]
+  tags: [thinker, adventurer, investigation, future_science, set_in_future, gripping, twist, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_illness, ciphers, inventions, grandparent_loss]
   confirmed_by: http://www.miloserdie.ru/articles/gorod-ember-privivka-ot-straha-lekarstvo-ot-trevogi
   annotation: >-
     Самый важный документ в истории города пожевала маленькая сестра Лины, и от него остались обрывки слов. Взрослым не до клочков: они штопают старьё, стоят в очередях и замирают от ужаса всякий раз, когда отключается свет. Ведь другого света, кроме электрического, в Эмбере не бывает, а за окраиной только тьма. Всерьёз Лину принимает Дун, который работает в подземных туннелях и видел, в каком состоянии генератор. Вдвоём они восстанавливают текст, похожий на указание дороги.
   retellings:
+    against_the_system: >-
+      Мэр уверяет, что всё под контролем, горожане поют и ждут спасителей. Двое подростков решаются сказать вслух, что свет гаснет.
+  hooks:
+    apocalypse: >-
+      В городе нет ни солнца, ни свечей, ни фонариков, а лампочки на складах кончаются. Сегодня свет погас уже на семь минут.
     unsolved_mystery: >-
-      От спасительного письма остались клочки, и взрослые видят в них мусор. Лина и Дун подбирают букву за буквой и каждую догадку проверяют ногами.
-    peer_pressure: >-
-      Одни горожане поют и ждут спасителей, другие тащат последние консервы. Двое подростков позволяют себе сказать, что свет гаснет, и поэтому начинают искать дверь.
+      Инструкция по спасению города существует, но её пожевал младенец. Попробуй вместе с Линой восстановить текст по обрывкам слов.
 
 - id: dzheda-i-v-more-vodyatsya-krokodily
   title: "И в море водятся крокодилы"
@@ -1102,76 +1154,94 @@
   original_language: it
   genre: memoir
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [survival]
-  tags: [adventurer, outsider, journey, on_their_own]
+  main_themes: [emigration]
+  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, refugees, global_south, mother, mountains]
   confirmed_by: https://libcat.ru/knigi/proza/sovremennaya-proza/191259-6-fabio-dzheda-i-v-more-vodyatsya-krokodily.html
   annotation: >-
     От Афганистана до Италии несколько часов лёту, а у мальчика Энайата дорога заняла несколько лет. Он работал на иранских стройках, шёл пешком через горы, ехал, скрючившись, в тайнике грузовика и плыл на надувной лодке, не зная толком, кто водится в море. Вернуться было нельзя: он хазареец, и мама сама увезла его из дома и оставила в Пакистане, чтобы спасти. Всё это случилось на самом деле; писатель Фабио Джеда слушал, переспрашивал и записывал.
   retellings:
+    emigration: >-
+      Пять стран без документов и без языка. Энайат ищет место, откуда не захочется уходить, и узнаёт его по людям, которые первым делом увидели в нём ребёнка.
     survival: >-
       Энайат решает по одной задаче в день: где поесть, где уснуть, кому поверить. А человеком остаётся благодаря маминым наказам и незнакомцам, которые помогли просто так.
     prejudice: >-
-      В каждой стране он сначала хазареец или нелегал и только потом мальчик. Всю его судьбу поворачивают несколько человек, которые первым делом увидели ребёнка.
+      В каждой стране Энайат сначала чужак и нелегал и только потом мальчик. Судьбу его поворачивают те немногие, для кого порядок обратный.
 
 - id: dzherom-troe-v-lodke
   title: "Трое в лодке, не считая собаки"
+  other_titles: ["Трое в одной лодке, не считая собаки"]
   author: Джером К. Джером
   year: 1889
   original_language: en
   genre: humour
-  age: [11, 17]
+  age: [12, 17]
+  best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, journey, summer_holidays]
+  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_suicide_mention, note_alcohol, note_death, dogs, satire, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Полистав медицинский справочник, рассказчик находит у себя все болезни, кроме одной, и решает, что пора отдохнуть. Вместе с друзьями Джорджем и Гаррисом и фокстерьером Монморанси он отправляется на лодке вверх по Темзе. Трём взрослым джентльменам предстоит уложить вещи, натянуть тент, приготовить рагу и открыть банку ананасов без консервного ножа. Каждый уверен, что работает за троих, и по любому поводу вспоминает ещё более нелепый случай.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Бечева путается, чайник не закипает, консервная банка побеждает троих мужчин. Из поездки, где всё прошло бы по плану, нечего было бы рассказать.
-    friendship: >-
-      Ещё за сборами выясняется, что друзья ленивы, упрямы и садятся на масло. Выручает догадка, что со стороны ты выглядишь точно так же.
+      Трое взрослых мужчин против одной банки ананасов. В ход идут нож, ножницы, багор и мачта. Банка побеждает.
+    voyage: >-
+      Две недели вверх по Темзе: шлюзы, старые гостиницы, дождь и чайник, который закипает, только если на него не смотреть.
+    quiet_joys: >-
+      Лодка еле движется, рассказчик всё время отвлекается, и спешить решительно некуда.
 
 - id: dzheyn-tvoyo-serdtse-budet-razbito
   title: "Твоё сердце будет разбито"
   author: Анна Джейн
   year: 2022
   original_language: ru
+  series: "Твоё сердце будет разбито"
+  standalone: false
   genre: romance
   age: [16, 17]
+  best_age: 16
   length: long
-  main_themes: [first_love]
-  tags: [outsider, rebel, new_school_moving, school_life]
+  main_themes: [first_love, bullying]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, enemies_to_lovers, step_parent, parent_loss, street_gangs]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
     Чтобы новенькую перестали травить, самый опасный парень школы объявляет её своей девушкой — понарошку. Полина Туманова заканчивает школу в чужом городе: она тоскует по умершему отцу, дома всем распоряжается жёсткий отчим, а одноклассницы выбрали её мишенью. Сам Барс никого к себе не подпускает. У их уговора простые условия, и чувства в них не входят. Это первая половина дилогии.
   retellings:
-    first_love: >-
-      Изображая пару, Полина и Барс поневоле видят друг друга вблизи. За грозной репутацией обнаруживается человек, которому тоже нужна забота.
     bullying: >-
-      Полина ничем не заслужила травли: своре просто нужна жертва. Расклад меняется, когда за неё открыто вступаются, и искать такую защиту не стыдно.
+      Полина ничем не заслужила травли: своре просто нужна жертва. Расклад меняется, как только за неё открыто вступаются, и искать защиты не стыдно.
     divorce: >-
       Мама выбрала нового мужа, а жить по его правилам приходится и Полине. Она вправе помнить отца и замечать, что ей в этом доме плохо.
+    new_kid: >-
+      Выпускной класс, чужой город, все роли давно розданы. Полине приходится быстро выяснять, кому здесь можно верить.
+  hooks:
+    first_love: >-
+      Уговор простой: он изображает её парня, и никто не смеет её тронуть. Влюбляться не договаривались.
 
 - id: dzhons-hodyachiy-zamok
   title: "Ходячий замок"
   author: Диана Уинн Джонс
   year: 1986
   original_language: en
+  series: "Ходячий замок"
   genre: fantasy
   age: [11, 17]
+  best_age: 13
   length: long
-  main_themes: [self_acceptance]
-  tags: [quiet_observer, magic_world]
+  main_themes: [everyday_magic, magic_love]
+  tags: [quiet_observer, family_home, magic_world, timeless, funny, warm, twist, ends_well, moderate, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_alcohol, witches, enemies_to_lovers, romantic_comedy, retold_tale]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ведьма превращает тихую шляпницу Софи в девяностолетнюю старуху, и та впервые в жизни перестаёт стесняться. Софи всегда знала, что старшей из трёх сестёр удачи не видать, но теперь терять нечего. Она самовольно поселяется в бродячем замке чародея Хоула, который, по слухам, ест девичьи сердца, а на деле часами торчит в ванной. Огненный демон из очага предлагает сделку: он снимет чары, если Софи разгадает его договор с хозяином.
   retellings:
     self_acceptance: >-
       Софи записала себя в неудачницы задолго до всякого проклятия. Под маской старухи она спорит, командует и творит чудеса, а ведь всё это умела и девушка в сером платье.
-    first_love: >-
-      Трудно признаться себе, что тебе дорог тщеславный трусоватый неряха. Зато Софи видела Хоула в зелёной слизи и знает о его доброте то, чего не знают поклонницы.
+  hooks:
+    everyday_magic: >-
+      Дверь открывается в четыре разных места, яичницу жарят на ворчливом демоне, а хозяин заливает дом зелёной слизью, если не так покрасил волосы.
+    magic_love: >-
+      Он тщеславен, трусоват и по два часа сидит в ванной. Ей на вид девяносто, и она изрезала его костюм. Ругаются они подозрительно увлечённо.
 
 - id: dzhons-vedmina-nedelya
   title: "Ведьмина неделя"
@@ -1180,33 +1250,44 @@
   original_language: en
   genre: fantasy
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [bullying]
-  tags: [outsider, school_life, magic_nearby]
+  main_themes: [special_gift, bullying]
+  tags: [outsider, school_life, magic_nearby, last_century, funny, twist, gripping, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_bullying, note_persecution, note_self_harm, note_death, witches, boarding_school]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Когда тебя дразнят ведьмой, это обидно, а в мире, где живёт Нэн, ещё и смертельно опасно: за колдовство там по сей день сжигают. В остальном её интернат самый обыкновенный — зубрёжка, физкультура, свои любимчики и свои изгои. Только после анонимного доноса одноклассники следят друг за другом, и каждому хочется, чтобы виноватым оказался сосед. Отпираться всё труднее: то урок сорвёт стая птиц, то у всей школы разом сбежит обувь.
   retellings:
     bullying: >-
-      Нэн изводят вовсе не потому, что с ней что-то не так: в запуганном классе каждый рад отвести взгляды от себя. Перемены начинаются, когда дети зовут на помощь взрослого извне.
-    peer_pressure: >-
+      Нэн изводят вовсе не потому, что с ней что-то не так: в запуганном классе каждый рад отвести взгляды от себя. Выручит взрослый, которого дети решатся позвать.
+    being_different: >-
       Здесь все изо всех сил притворяются обыкновенными, и каждый уверен, что странный он один. Знали бы они, сколько соседей по парте прячут то же самое.
+  hooks:
+    special_gift: >-
+      Кто-то в этом классе колдун, сообщает анонимная записка. За колдовство сжигают, а оно, как назло, так и лезет наружу.
+    comic_trouble: >-
+      Всё, что скажет главный зазнайка класса, теперь сбывается. К сожалению, он не умеет молчать.
 
 - id: dzhons-zakoldovannaya-zhizn
   title: "Заколдованная жизнь"
   author: Диана Уинн Джонс
   year: 1977
   original_language: en
+  series: "Миры Крестоманси"
   genre: fantasy
   age: [11, 14]
+  best_age: 11
   length: medium
-  main_themes: [siblings]
-  tags: [quiet_observer, new_school_moving, magic_world]
+  main_themes: [siblings, everyday_magic]
+  tags: [quiet_observer, new_school_moving, family_home, magic_world, timeless, funny, twist, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_domestic_abuse, witches, in_shadow, dragons, cats]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Сестра у Мура — одарённая ведьма, а сам он, кажется, не умеет ничего, поэтому просто держится за неё. Осиротевших детей забирает к себе в замок Крестоманси, рассеянный господин в ослепительных халатах. Гвендолен ждёт восхищения, но ей запрещают колдовать, и она объявляет хозяину войну: что ни день, то новая пакость. Достаётся за них и младшему брату, который не умеет ни остановить сестру, ни хоть в чём-нибудь ей отказать.
   retellings:
     siblings: >-
-      В тени блестящей сестры Мур ни разу не проверил, на что способен сам. Любить родного человека можно и без того, чтобы во всём ему уступать.
+      Мур так привык держаться за блестящую сестру, что ни разу не проверил, на что способен сам. Любить её можно и не уступая во всём.
     betrayal: >-
       Больнее всего понять, что тобой пользовался тот, за кого ты держался. Злость в такую минуту честна и полезна: она помогает забрать своё обратно.
+  hooks:
+    everyday_magic: >-
+      Скрипка стала кошкой, фигуры с церковных витражей передрались, а хозяин замка в очередном роскошном халате делает вид, что ничего не заметил.

@@ -5,17 +5,19 @@
   original_language: en
   genre: realism
   age: [11, 15]
+  best_age: 13
   length: short
-  main_themes: [divorce]
-  tags: [joker, school_life, family_home]
+  main_themes: [divorce, comic_trouble]
+  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_neglect, father, mother, learning_difficulty]
   confirmed_by: https://www.psychologies.ru/archive/enn-fayn-muchnyie-mladentsyi-spisok-pregresheniy/
   annotation: >-
     Самому безнадёжному классу английской школы выдают по мешку муки: три недели его надо нянчить, как младенца, и вести дневник. Его нельзя пачкать и оставлять без присмотра даже на время футбола. Верзила Саймон поддерживает затею, потому что надеется на грандиозный мучной взрыв в конце. Но у его мешка нарисованы глаза, и Саймон вдруг привязывается. А заодно впервые задумывается, почему его собственный отец выдержал всего шесть недель.
   retellings:
     divorce: >-
-      Повозившись с мучной куклой, Саймон понимает важную вещь: младенец ничем не может заслужить, чтобы его бросили. Уход отца говорит об отце, а рядом всё это время была мама.
+      Понянчив три недели мешок муки, главный верзила класса понимает: младенец ничем не может заслужить, чтобы его бросили. Значит, отец ушёл не из-за него.
+  hooks:
     comic_trouble: >-
-      Поручи оболтусам мешки с мукой — получишь платные ясли и дневники, полные жалоб. Из самой дурацкой затеи можно вынести неожиданно серьёзное открытие.
+      Выдай девятнадцати оболтусам по мучному младенцу — получишь платные ясли, дневники, полные воплей, и мечту о грандиозном взрыве.
 
 - id: fayn-pucheglazyy
   title: "Пучеглазый"
@@ -24,15 +26,16 @@
   original_language: en
   genre: humour
   age: [11, 15]
+  best_age: 12
   length: medium
   main_themes: [divorce]
-  tags: [rebel, joker, family_home]
+  tags: [rebel, joker, family_home, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, step_parent, mother, ecology]
   confirmed_by: https://www.kommersant.ru/doc/1676437
   annotation: >-
     У мамы появился поклонник — немолодой зануда с коробкой конфет, и Китти намерена выжить его из дома. Джеральд, он же Пучеглазый, гасит за всеми свет, критикует беспорядок в её комнате и не верит в антиядерные демонстрации, на которые ходят они с мамой. Китти пускает в ход молчание, колкости и даже школьное сочинение. О ходе этой войны она рассказывает в школьном чулане однокласснице, которая рыдает по очень похожей причине.
   retellings:
     divorce: >-
-      Маминого друга необязательно любить с первого дня, и папино место он не занимает. Китти долго злится, прежде чем заметить, что на скучного человека бывает можно положиться.
+      Любить маминого друга никто не обязан, и Китти воюет с ним от всей души. Досадно только, что на этого зануду, кажется, можно положиться.
     parents_conflict: >-
       В доме Китти спорят обо всём, от уборки до ядерных ракет. Оказывается, можно ни в чём не соглашаться с человеком и всё-таки дорожить им.
 
@@ -43,17 +46,20 @@
   original_language: ru
   genre: adventure
   age: [13, 17]
+  best_age: 15
   length: long
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, thinker, animals_nature, investigation]
+  main_themes: [survival, unsolved_mystery]
+  tags: [adventurer, thinker, animals_nature, investigation, journey, real_world, last_century, gripping, scary, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_animal_death, note_violence, note_frightening, wilderness, mountains, wild_animals, dogs, ethnic_roots]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Глухой охотник Карарбах читает тайгу по следам, как книгу, но на гору Ямбуй боится идти даже он. Эвенки верят, что там хозяйничает злой дух. Начальнику геодезистов верить в духов не положено, но у этой горы пропали его люди, и другого объяснения пока нет. Без старика ему не справиться, а уже осень, и времени на поиски всё меньше. Автор сам много лет работал в таких экспедициях.
-  retellings:
+  hooks:
+    survival: >-
+      Топи, первый снег, до жилья сотни километров. И тот, кого ты выслеживаешь, давно идёт по твоему следу.
     unsolved_mystery: >-
-      За страшным поверьем стоит что-то настоящее, и оно оставляет следы. Разгадка даётся, когда знания инженера соединяются с опытом таёжника.
-    fear_courage: >-
-      Карарбах верит в злого духа всерьёз и всё же идёт помогать чужим людям. Такая смелость дороже отваги того, кто ни во что не верит.
+      У одной и той же горы бесследно исчезают люди. Эвенки говорят — злой дух, но духи не оставляют примятой травы.
+    real_work: >-
+      Прежде чем гора появится на карте, кто-то должен втащить на неё инструменты. Автор сам был таким геодезистом.
 
 - id: fforde-poslednyaya-ohotnitsa-na-drakonov
   title: "Последняя Охотница на драконов"
@@ -62,17 +68,21 @@
   original_language: en
   genre: fantasy
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [peer_pressure]
-  tags: [protector, rebel, big_passion, magic_world, ecology]
+  main_themes: [magic_creatures]
+  tags: [protector, rebel, big_passion, magic_nearby, set_today, funny, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_animal_death, dragons, satire, absurd, business]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вся страна с нетерпением ждёт воскресенья: по предсказанию, умрёт последний дракон, и его земли достанутся тем, кто первым вобьёт колышек. У границы уже стоят толпы, армии и телекамеры. Убить старого ящера полагается Дженнифер Стрендж, а она с ним поговорила и не видит для этого ни единой причины. Переупрямить её будет непросто: в свои пятнадцать эта сирота управляется с целой конторой капризных волшебников.
   retellings:
-    peer_pressure: >-
-      Король, телевидение и целая толпа уже решили, как поступит Дженнифер. Она же сначала идёт поговорить с самим драконом и решать намерена своей головой.
     temptation: >-
       Сироте без гроша наперебой сулят деньги, почести и рекламные контракты. Человек, которого не удаётся купить, путает расчёты сильнее любого колдовства.
+  hooks:
+    magic_creatures: >-
+      Ей положено убить последнего дракона в воскресенье в полдень. Беда в том, что он самый приличный собеседник во всём королевстве.
+    everyday_magic: >-
+      Магия выдыхается, так что волшебники чинят проводку, а на коврах-самолётах развозят заказы.
 
 - id: filatov-pro-fedota-streltsa
   title: "Про Федота-стрельца, удалого молодца"
@@ -81,55 +91,64 @@
   original_language: ru
   genre: humour
   age: [12, 17]
+  best_age: 14
   length: short
   main_themes: [comic_trouble]
-  tags: [adventurer, joker, magic_world]
+  tags: [joker, magic_world, timeless, funny, ends_well, easy, man_lead, some_romance, sure_hit, verse, play, note_alcohol, satire, retold_tale, slavic_folklore]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Царю приглянулась жена стрельца Федота, и он решает извести мужа невыполнимыми поручениями. Генерал бегает за советами к Бабе-яге, нянька и царевна огрызаются, заморский посол интересуется в основном обедом. Федоту помогает волшебница Маруся, но даже она не знает, где добыть То, Чего Не Может Быть. Сказка в стихах читается за час, и её немедленно хочется разыграть по ролям.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Чем хитрее царские затеи, тем глупее выглядит сам царь. Федот отвечает на каждую делом и острым словом, и интрига оборачивается против интриганов.
-    injustice_repression: >-
-      Самодуру невозможно угодить: выполнишь одно — придумает другое. Рано или поздно Федоту приходится спросить с него самого.
+      Царь изобретает для Федота одно невыполнимое задание за другим, а тот, негодяй, выполняет. Читается за час, цитируется всю жизнь.
+    myths: >-
+      Баба-яга лечит генерала заячьим помётом, голубица оборачивается женой: русская сказка, у которой очень острый язык.
 
 - id: fisher-inkartseron
   title: "Инкарцерон"
   author: Кэтрин Фишер
   year: 2007
   original_language: en
+  series: "Инкарцерон"
+  standalone: false
   genre: dystopia
   age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [injustice_repression]
-  tags: [rebel, adventurer, journey, future_science]
+  main_themes: [against_the_system]
+  tags: [rebel, adventurer, journey, future_science, set_in_future, dark, gripping, twist, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_violence, note_death, note_abduction, note_frightening, steampunk, royal_court, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двое разговаривают через хрустальные ключи, и каждый думает, что в мире собеседника живётся лучше. Дочь смотрителя привыкла считать Инкарцерон рукотворным раем; на деле Финн выживает там среди банд и металлических лесов, под взглядом разумной тюрьмы. А желанная воля оказывается королевством, где все обязаны изображать старину и девушку выдают замуж ради придворной интриги. Каждому нужен побег, и устроить его они могут только друг другу.
-  retellings:
-    injustice_repression: >-
-      Инкарцерон строили как рай, а королевство — как вечный праздник, и оба вышли клетками. Счастье, из которого нельзя уйти, быстро становится заключением.
-    self_acceptance: >-
-      Одни видят в Финне провидца, другие — потерянного принца, и каждому он нужен для своего. Пока прошлое темно, опереться можно на то, кого ты не бросил сегодня.
+  hooks:
+    against_the_system: >-
+      Тюрьма размером с целый мир жива, следит за каждым красными глазками и иногда смеётся. Двери у неё нет. Зато нашёлся ключ.
+    intrigue: >-
+      Наследник престола погиб очень вовремя, свадьба назначена, а невеста взламывает отцовский кабинет.
+    robots: >-
+      Искусственному разуму поручили построить рай и исправить людей. Он присмотрелся к людям и передумал.
 
 - id: fisher-zavodnaya-vorona
   title: "Заводная ворона"
   author: Кэтрин Фишер
   year: 2018
   original_language: en
+  series: "Заводная ворона"
   genre: fantasy
   age: [11, 12]
+  best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, thinker, new_school_moving, magic_nearby]
+  tags: [adventurer, thinker, new_school_moving, investigation, magic_nearby, long_ago, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, fae, winter_holidays, balls_manors, foster_family]
   confirmed_by: https://readli.club/page-8-17547-ketrin-fisher-zavodnaya-vorona.html
   annotation: >-
     Если собрать эту ворону из деталей и завести ключом, она немедленно начнёт ворчать и командовать. Другой компании у сироты Серен нет. В валлийской усадьбе крёстного мебель стоит под чехлами, хозяева уехали, а экономка обрывает любой вопрос об их сыне Томосе. Серен рискует вернуться в приют, но всё-таки пробирается на запретный чердак. Похоже, мальчика увели не люди, и идти за ним придётся с вороной, которая сама многого недоговаривает.
   retellings:
-    unsolved_mystery: >-
-      Слуги молчат, чердак заперт, и послушная гостья так ничего бы и не узнала. Серен начиталась рассказов о сыщиках и понимает, что запрет указывает, где искать.
     orphan_adoption: >-
-      Серен ехала в готовый счастливый дом, а попала в замёрзший от горя. Оказывается, и приёмыш может быть тем, кто приносит тепло.
+      Серен ехала в готовый счастливый дом, а попала в замёрзший от горя, и отогревать его придётся ей.
+  hooks:
+    unsolved_mystery: >-
+      Заснеженная усадьба, запертый чердак и мальчик, о котором запрещено спрашивать. В напарниках у Серен механическая ворона с ужасным характером.
 
 - id: fitsdzherald-velikiy-getsbi
   title: "Великий Гэтсби"
@@ -138,35 +157,43 @@
   original_language: en
   genre: romance
   age: [15, 17]
+  best_age: 16
   length: medium
-  main_themes: [first_love]
-  tags: [dreamer, quiet_observer, past_era, new_school_moving]
+  main_themes: [first_love, temptation]
+  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, moderate, man_lead, much_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, love_triangle, literary_puzzle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Загадочный миллионер закатывает праздник за праздником для сотен незнакомцев, надеясь, что однажды зайдёт одна-единственная гостья. Пять лет назад Гэтсби был беден и потерял Дэзи; теперь он купил дворец напротив её дома и по вечерам смотрит на зелёный огонёк за бухтой. Устроить встречу он просит соседа, Ника Каррауэя. Так Ник становится свидетелем жаркого нью-йоркского лета, когда человек всерьёз попробовал вернуть прошлое.
   retellings:
     first_love: >-
-      За пять лет Гэтсби вырастил в себе такую Дэзи, с какой не сравниться живой женщине. Верность мечте прекрасна, пока не мешает разглядеть, кто перед тобой.
+      За пять лет Гэтсби вырастил в себе такую Дэзи, с какой не сравниться живой женщине. Кого же из двух он любит?
     temptation: >-
-      Особняк, оркестры и горы рубашек собирают вокруг Гэтсби толпу, в которой почти нет друзей. Ник успевает и очароваться этим блеском, и увидеть, сколько за ним равнодушия.
+      Оркестры, шампанское, горы рубашек, сотни гостей — и почти ни одного человека, который придёт, когда погаснут огни.
+    heartbreak: >-
+      Гэтсби уверен, что прошлое можно вернуть, если очень постараться, и кладёт на это всю жизнь.
 
 - id: flanagan-ruiny-gorlana
   title: "Руины Горлана"
   author: Джон Фланаган
   year: 2004
   original_language: en
+  series: "Ученик рейнджера"
   genre: fantasy
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [vocation]
-  tags: [adventurer, big_passion, magic_world]
+  main_themes: [vocation, great_evil]
+  tags: [adventurer, big_passion, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_death, note_violence, note_animal_death, knights, spies, ordinary_hero, horses, monsters]
   annotation: >-
     Ночью Уилл лезет по стене башни в кабинет барона, чтобы подсмотреть бумагу со своей судьбой, — и не знает, что это экзамен. Так сирота, которого не взяли в рыцари, попадает в ученики к угрюмому рейнджеру, королевскому разведчику. Пока он таскает воду, стреляет из лука и учится быть невидимым, его давнего недруга изводят трое старших в ратной школе. Мальчишкам пора разобраться, враги ли они: изгнанный мятежник уже выслал из-за гор своих чудовищ.
   retellings:
     vocation: >-
-      Уиллу отказали в мечте, и это оказалось удачей. Своё дело иногда выглядит как утешительный приз, пока не заметишь, что оно скроено точно по тебе.
+      В рыцари Уилла не взяли: ростом мал. Зато он лазает по стенам и умеет быть незаметным, и утешительный приз окажется скроен точно по нему.
     bullying: >-
       Новичок ратной школы молчит о побоях, думая, что так здесь положено. Так не положено нигде, и всё меняется, когда об этом узнают друг и наставник.
+  hooks:
+    great_evil: >-
+      Из-за гор высланы чудовища, от чьего взгляда каменеют лучшие рыцари. А у Уилла только лук, лохматая лошадка и одна попытка.
 
 - id: fombel-devochka-iz-bashni-330
   title: "Девочка из башни 330"
@@ -174,58 +201,73 @@
   year: 2009
   original_language: fr
   genre: science_fiction
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: short
   main_themes: [first_love]
-  tags: [protector, dreamer, future_science, ecology]
+  tags: [protector, dreamer, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_well, easy, boy_lead, much_romance, niche, note_illness, note_neglect, note_abduction, ecology, disaster]
   confirmed_by: https://fb2-book.com/read/132304-devochka-iz-bashni-330-fombel-de
   annotation: >-
     На коже у Селесты проступают странные пятна, и влюблённый в неё мальчишка догадывается, на что они похожи. Недаром он столько одиноких часов рисовал географические карты, пока мама пропадала на работе и присылала вместо себя еду и игры. В их городе башни уходят на сотни этажей в смог, а в школу ездят на лифте. Проучились эти двое вместе всего одно утро, но ради Селесты он готов пойти против могущественной корпорации, которой его догадка совсем не нужна.
   retellings:
     first_love: >-
-      У героя было всё, кроме причины выйти из комнаты. Полюбив одну девочку, он обнаруживает, что ему есть дело до целой планеты.
+      У него было всё, кроме причины выйти из комнаты. Потом он увидел Селесту, и оказалось, что ему есть дело до целой планеты.
     loneliness: >-
       Полный холодильник и гора игр не заменяют человека, который спросит, как прошёл день. Пустота отступает, когда мальчик сам становится кому-то необходим.
+  hooks:
+    unsolved_mystery: >-
+      Врачи не понимают, чем больна Селеста. А мальчик смотрит на пятно у неё на коже и узнаёт очертания с географической карты.
 
 - id: fombel-tobi-lolness
   title: "Тоби Лолнесс"
+  other_titles: ["Тоби Лолнесс. На волосок от гибели"]
   author: Тимоте де Фомбель
   year: 2006
   original_language: fr
+  series: "Тоби Лолнесс"
+  standalone: false
   genre: fantasy
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [injustice_repression]
-  tags: [adventurer, protector, on_their_own, magic_world, ecology]
+  main_themes: [thriller, against_the_system]
+  tags: [adventurer, protector, on_their_own, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_abduction, note_violence, note_death, note_discrimination, ecology, father, epic_fantasy]
   confirmed_by: https://knigabook.com/lists/timote-de-fombel-gid-po-glavnomu-detskomu-pisatelyu-franczii-2657
   annotation: >-
     Для беглеца ростом в полтора миллиметра трещина в коре — ущелье, а дорога к Нижним Ветвям — целое странствие. Тоби спускается по Дереву, прячась от вчерашних соседей и приятелей: там, в сырой глуши, живёт Элиза, которая его не выдаст. По пути он вспоминает, с чего всё началось. Его отец-учёный посмел сказать, что Дерево живое и что не всякое открытие можно пускать в дело. Теперь родители в неволе, и надеяться им не на кого, кроме сына.
   retellings:
-    injustice_repression: >-
-      Соседей запугали и подкупили, и вот уже всё Дерево травит одну семью. Но от числа загонщиков отец Тоби не становится неправ, и сын крепко это помнит.
-    survival: >-
-      Тоби знает каждую трещину коры и носит в памяти родительские голоса. В ссылке, казавшейся несчастьем, он выучился всему, что теперь спасает ему жизнь.
+    against_the_system: >-
+      Соседей запугали и подкупили, и вот уже всё Дерево травит одну семью. Но от числа загонщиков отец Тоби не становится неправ.
     betrayal: >-
       Среди охотников Тоби слышит голос лучшего друга. После такого хочется не верить никому, однако выбраться можно, лишь рискнув довериться снова.
+  hooks:
+    thriller: >-
+      В нём полтора миллиметра роста, и на него охотится весь его народ. Тоби лежит в трещине коры и слушает голоса загонщиков.
 
 - id: fombel-vango
   title: "Ванго"
+  other_titles: ["Ванго. Между небом и землёй"]
   author: Тимоте де Фомбель
   year: 2010
   original_language: fr
+  series: "Ванго"
+  standalone: false
   genre: adventure
-  age: [13, 17]
+  age: [12, 17]
+  best_age: 14
   length: long
-  main_themes: [family_secret]
-  tags: [adventurer, outsider, journey, past_era]
+  main_themes: [thriller, family_secret]
+  tags: [adventurer, outsider, journey, past_era, real_world, last_century, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_persecution, note_abduction, note_violence, aviation, spies, sea, faith]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Ванго вырос на скалах Эолийских островов и умеет взбираться по любой стене — даже по фасаду Нотр-Дама, когда внизу ждёт полиция. Он собирался стать священником, а стал подозреваемым в убийстве, и стреляют в него люди, которым правосудие совсем ни к чему. Укрытием ему служит то дирижабль, то монастырь, которого нет на картах. На дворе тридцатые годы, но разгадку надо искать раньше — там, где море когда-то вынесло на берег малыша и его няню.
-  retellings:
+  hooks:
+    thriller: >-
+      За Ванго гонятся парижская полиция и люди Сталина, он уходит по крышам и на дирижабле. Знать бы ещё, что им всем от него нужно.
     family_secret: >-
-      Няня молчала о прошлом, надеясь спрятать от него Ванго, но прошлое нашло его само. Перестать убегать он сможет, только выяснив, чей он сын.
-    survival: >-
-      Ванго умеет уходить по крышам и скалам, и всё же чаще его спасают люди. В каждой стране находится кто-то, кто знает его и не верит объявлению о розыске.
+      Трёхлетнего мальчика вынесло морем на остров вместе с няней, которая уверяет, что всё забыла. Чей он сын, если за это убивают?
+    voyage: >-
+      Сицилийские скалы, шотландский замок, тайный монастырь и цеппелин над Атлантикой.
 
 - id: fonvizin-nedorosl
   title: "Недоросль"
@@ -234,18 +276,20 @@
   original_language: ru
   genre: humour
   age: [13, 16]
+  best_age: 14
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, family_home, past_era]
+  tags: [joker, family_home, past_era, real_world, long_ago, funny, ends_well, demanding, boy_lead, some_romance, dated, classic, school_curriculum, play, note_domestic_abuse, note_abduction, note_suicide_mention, satire, overprotection, mother]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Митрофану скоро шестнадцать, у него три учителя, а слово «дверь» он считает прилагательным. Да и зачем учиться, если маменька, госпожа Простакова, всё устроит сама? Узнав, что живущая в доме сирота Софья стала богатой наследницей, она решает женить на ней сына. На ту же невесту метит дядюшка Скотинин, больше всего на свете любящий свиней. Саму Софью спросить забыли. Комедии больше двухсот лет, а сцена экзамена узнаётся в любом классе.
   retellings:
-    comic_trouble: >-
-      Митрофан бойко несёт на экзамене чепуху, а родители восхищаются. Когда дома хвалят за всё подряд, очень легко стать посмешищем и не заметить.
     injustice_repression: >-
-      Простакова помыкает слугами и сиротой, потому что привыкла к безнаказанности. Софье помогает то, что о происходящем узнают люди со стороны.
+      Простакова помыкает крепостными и сиротой, потому что привыкла к безнаказанности. Всё меняется, когда об этом узнают люди со стороны.
+  hooks:
+    comic_trouble: >-
+      Дверь — прилагательное, потому что приложена к своему месту. Митрофан сдаёт экзамен, маменька в восторге.
 
 - id: fonyakova-khleb-toy-zimy
   title: "Хлеб той зимы"
@@ -254,16 +298,17 @@
   original_language: ru
   genre: historical
   age: [11, 14]
+  best_age: 11
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times, family_home]
+  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_death, note_child_death, note_animal_death, leningrad_siege, second_world_war, father]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лена идёт в первый класс осенью 1941 года в Ленинграде, и учиться ей приходится совсем не тому, что в букваре. Она узнаёт, как звучит воздушная тревога, сколько можно простоять в очереди и почему хлебная карточка дороже любой вещи в доме. Город промерзает, знакомые люди открываются с неожиданных сторон. Но рядом мама и папа, который способен забыть обо всём ради скрипки, и детство всё-таки продолжается. Писательница сама пережила ту зиму семилетней.
   retellings:
     war: >-
-      Блокада у Лены складывается из домашних подробностей: холод, карточки, папины шаги в прихожей. Пока родные рядом и берегут друг друга, у неё остаётся дом.
-    survival: >-
+      Блокада у Лены складывается из домашних подробностей: холод, карточки, папины шаги в прихожей. Пока эти шаги слышны, детство продолжается.
+    family_warmth: >-
       Кроме хлеба, человеку нужны музыка, шутка и родной голос рядом. В семье Лены всё это тоже помогает дотянуть до весны.
 
 - id: forman-esli-ya-ostanus
@@ -273,57 +318,66 @@
   original_language: en
   genre: romance
   age: [15, 17]
+  best_age: 15
   length: medium
-  main_themes: [grief]
-  tags: [dreamer, quiet_observer, big_passion, magic_nearby]
+  main_themes: [grief, first_love]
+  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, music, parent_loss, sibling_loss, afterlife]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ещё утром самым трудным для Мии был выбор между виолончелью и Адамом: учёба в Нью-Йорке означала бы разлуку с любимым. К вечеру он ищет способ пробраться к ней в реанимацию. Машина, в которой ехала вся её семья, разбилась, и семнадцатилетняя Мия в коме — но каким-то образом видит и слышит всех, кто пришёл в больницу. Она вспоминает родителей, помешанных на роке, братишку, первое свидание. И понимает, что жить ли дальше, зависит не только от врачей.
   retellings:
     grief: >-
-      Прежней жизни у Мии не будет, и никто не вправе требовать от неё стойкости. Но в больничном коридоре сидят люди, которые тоже её семья, и музыка по-прежнему отзывается в ней.
+      Прежней жизни у Мии не будет, и никто не вправе требовать от неё стойкости. Но в больничном коридоре сидят люди, и они тоже её семья.
     first_love: >-
-      Виолончель и рок-гитара плохо сочетаются, а дороги Мии и Адама ведут в разные города. Любовь здесь — готовность желать другому жизни, даже если она пройдёт не с тобой.
+      Виолончель и рок-гитара плохо сочетаются, дороги ведут в разные города. Адам готов даже отпустить Мию, лишь бы она жила.
+    art_music: >-
+      В семье рокеров Мия выбрала виолончель и долго чувствовала себя подкидышем, хотя слушали её там лучше, чем в любом зале.
 
 - id: fraerman-dikaya-sobaka-dingo
   title: "Дикая собака динго, или Повесть о первой любви"
+  other_titles: ["Дикая собака динго"]
   author: Рувим Фраерман
   year: 1939
   original_language: ru
   genre: romance
   age: [11, 15]
+  best_age: 13
   length: short
-  main_themes: [first_love]
-  tags: [dreamer, family_home, school_life]
+  main_themes: [first_love, divorce]
+  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, father, love_triangle, unrequited_love, step_parent, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В дальневосточный город приезжает отец, которого Таня совсем не помнит, — с новой женой и приёмным сыном Колей. Она заранее решила ненавидеть мальчика, которому досталась её доля отцовской любви. Но почему-то думает о нём постоянно, дерзит, ревнует и не узнаёт себя. Верный друг Филька понимает всё раньше неё. Впереди зима, новогодняя ёлка и буран, в котором притворяться будет некогда.
   retellings:
     first_love: >-
-      Первое чувство может прийти под видом злости и совсем не к тому, к кому удобно. Тане от него больно, и всё же оно делает её щедрее и смелее.
+      Таня твёрдо решила ненавидеть Колю и теперь думает о нём с утра до ночи. Что это не ненависть, она поймёт последней.
     divorce: >-
-      На отца можно обижаться и тосковать по нему одновременно. Таня понемногу узнаёт, что потянуться к нему — вовсе не значит предать маму.
+      На отца можно обижаться и тосковать по нему одновременно, и потянуться к нему — вовсе не значит предать маму.
 
 - id: frank-dnevnik-anny-frank
   title: "Дневник Анны Франк"
+  other_titles: ["Убежище. Дневник в письмах"]
   author: Анна Франк
   year: 1947
   original_language: nl
   genre: memoir
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [war]
-  tags: [dreamer, rebel, hard_times, family_home, holocaust, books_writing]
+  main_themes: [war, growing_up]
+  tags: [dreamer, rebel, hard_times, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, true_story, diary_form, classic, note_persecution, note_war, note_child_death, note_death, note_discrimination, note_hunger, note_sexual_content, note_suicide_mention, holocaust, second_world_war, books_writing, mother]
   confirmed_by: https://audio-knigolub.ru/biografii-i-memuary/dnevnik-anny-frank-anna-frank
   annotation: >-
     На тринадцатилетие Анне дарят тетрадь, а меньше чем через месяц её семья прячется от нацистов в тайных комнатах амстердамской конторы. Восемь человек больше двух лет живут за дверью, замаскированной шкафом: днём нельзя шуметь, выходить нельзя никогда. В письмах выдуманной подруге Китти Анна высмеивает соседей, ссорится с мамой, влюбляется и решает стать писательницей. Это подлинный дневник; он издаётся также под названием «Убежище».
   retellings:
     war: >-
-      За одно только происхождение у Анны отняли улицу, школу и право шуметь. Она продолжает учиться, смотреть на каштан в чердачном окне и готовиться к будущему.
+      У Анны отняли улицу, школу и право шуметь, а она учит французский, смотрит на каштан в чердачном окне и строит планы на после войны.
+    growing_up: >-
+      За два года взаперти болтушка и любимица класса становится человеком, который знает, чего хочет, и сама с удивлением следит за этим по своим записям.
+    injustice_repression: >-
+      Сначала евреям запретили трамвай, велосипед и кино. Анна перечисляет запреты между школьными новостями, ещё не зная, чем кончится список.
     parents_conflict: >-
       Взрослые видят в Анне дерзкую болтушку, и уйти от них некуда. На бумаге она злится в полную силу, а перечитав через год, начинает понимать и себя, и маму.
-    loneliness: >-
-      Можно жить в страшной тесноте и не иметь с кем поговорить. Анна придумывает себе слушательницу, а потом решается подняться к Петеру, которому так же одиноко.
 
 - id: frolov-chto-k-chemu
   title: "Что к чему…"
@@ -332,38 +386,44 @@
   original_language: ru
   genre: realism
   age: [13, 16]
+  best_age: 14
   length: medium
-  main_themes: [divorce]
-  tags: [rebel, protector, family_home, school_life]
+  main_themes: [divorce, growing_up]
+  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, mother, father, soviet_life, anger, runaway]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Мама-актриса слишком долго не возвращается с гастролей, и, похоже, все вокруг знают почему — кроме Саши Ларионова. Отец, морской офицер, молчит, знакомые чего-то недоговаривают. А Саше и без того трудно: он влюблён в одноклассницу Наташу, лезет в драки, скучает по маленькой сестре и не понимает, что с ним самим происходит. Ленинградскому подростку придётся самому выяснить то, от чего его так старательно берегут.
   retellings:
     divorce: >-
-      У родителей есть своя жизнь, и сын не может её за них исправить. Зато Саша может не спешить с приговором и остаться рядом с тем, кому сейчас хуже.
+      Исправить жизнь родителей за них Саша не может. Зато может не спешить с приговором и остаться рядом с тем, кому сейчас хуже.
+    growing_up: >-
+      Нежность, стыд, злость и кулаки — в Саше всё перепуталось разом, и разбираться, что к чему, приходится без подсказок.
     family_secret: >-
       Сашу берегут молчанием, и правда достаётся ему от чужих, в самом грубом виде. Честный разговор дома ранил бы куда меньше.
-    first_love: >-
-      В Саше перепутались нежность, любопытство и стыд. С ним всё в порядке: разбираться в своих чувствах тоже учатся, и не с первого раза.
 
 - id: funke-chernilnoe-serdtse
   title: "Чернильное сердце"
   author: Корнелия Функе
   year: 2003
   original_language: de
+  series: "Чернильное сердце"
   genre: fantasy
   age: [11, 15]
+  best_age: 12
   length: long
-  main_themes: [great_evil]
-  tags: [dreamer, protector, journey, magic_nearby, books_writing]
+  main_themes: [special_gift, great_evil]
+  tags: [dreamer, protector, journey, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_death, note_frightening, note_violence, books_writing, father, mother]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отец Мегги переплетает книги, обожает книги, заставил книгами весь дом — и никогда не читает ей вслух. Почему, выясняется после того, как дождливой ночью под окном возникает бродячий жонглёр Сажерук. Голос Мо выводит героев со страниц в наш мир, и много лет назад он нечаянно выпустил злодея Каприкорна. Тогда же исчезла мама. Теперь Каприкорн обосновался в заброшенной итальянской деревне, и ему снова нужен чтец.
   retellings:
-    great_evil: >-
-      У Каприкорна ножи, огонь и умение наводить страх, у Мегги — голос и листок бумаги. Но даже в историю, где злодею обещана победа, можно вписать другие слова.
     family_secret: >-
-      Мо молчал о маме, чтобы уберечь дочь, и оставил её наедине с догадками. Правда оказывается страшнее, зато с ней Мегги наконец может действовать вместе с отцом.
+      Отец молчал о маме, чтобы уберечь Мегги, и оставил её наедине с догадками. Правда страшнее, зато с ней можно действовать вместе.
+  hooks:
+    special_gift: >-
+      Когда отец Мегги читает вслух, из книги кто-нибудь выходит. А кто-нибудь из комнаты взамен пропадает в книге.
+    great_evil: >-
+      Злодею из романа так понравилось в нашем мире, что он сжигает все экземпляры своей истории. Кроме одного: оттуда ему нужен старый друг.
 
 - id: funke-korol-vorov
   title: "Король воров"
@@ -372,17 +432,23 @@
   original_language: de
   genre: adventure
   age: [11, 14]
+  best_age: 11
   length: long
-  main_themes: [early_responsibility]
-  tags: [protector, adventurer, on_their_own, magic_nearby]
+  main_themes: [orphan_adoption, intrigue]
+  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, runaway, heist, team_of_friends, foster_family]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Тётка согласна взять только хорошенького малыша Бо, а старшего брата отправить в интернат, поэтому Проспер увозит его в Венецию — город из маминых рассказов. Беглецов принимает компания бездомных ребят, живущая в заброшенном кинотеатре. Кормит их Сципио, загадочный мальчик в маске, который зовёт себя Королём воров. По следу братьев уже идёт частный сыщик, а Король берётся за странный заказ: украсть старое деревянное крыло.
   retellings:
+    orphan_adoption: >-
+      Тётке нужен один хорошенький малыш, а братьев двое. Проспер и Бо ищут дом, где их возьмут только вместе, с котятами и друзьями.
     early_responsibility: >-
       Проспер так старается быть для Бо взрослым, что мечтает поскорее вырасти. А нужен ему человек, рядом с которым можно снова побыть двенадцатилетним.
-    orphan_adoption: >-
-      Родство по документам ещё не делает дом домом. Братья ищут того, кому они нужны оба, вместе, со всеми своими котятами и друзьями.
+    siblings: >-
+      Проспер готов бежать через пол-Европы и спать на полу в старом кинотеатре, лишь бы младший брат сопел рядом.
+  hooks:
+    intrigue: >-
+      Ночная Венеция, логово в заброшенном кинотеатре и заказ на кражу: за старое деревянное крыло почему-то обещают целое состояние.
 
 - id: furman-saardamskiy-plotnik
   title: "Саардамский плотник"
@@ -391,9 +457,10 @@
   original_language: ru
   genre: historical
   age: [11, 13]
+  best_age: 11
   length: short
   main_themes: [vocation]
-  tags: [protector, adventurer, past_era, big_passion, sea]
+  tags: [protector, past_era, big_passion, real_world, long_ago, inspiring, warm, ends_well, moderate, man_lead, no_romance, dated, russian_history, sea, royal_court]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -402,4 +469,4 @@
     vocation: >-
       Михайлов мог бы приказывать, а идёт в простые плотники и не стыдится спрашивать. Кто задумал строить флот, начинает с бревна, обтёсанного своими руками.
     parents_conflict: >-
-      Гаарден запрещает сыну море, потому что там опасно, а плотницкое дело надёжно. Вильгельм не отказывается ни от мечты, ни от отца, и тут очень нужен взрослый, которого выслушают оба.
+      Старый плотник запрещает сыну море: там опасно, а ремесло надёжно. Тут очень нужен взрослый, которого выслушают оба.
