@@ -148,26 +148,6 @@
     war: >-
       Вражда взрослых входит в класс и пересаживает детей по фамилиям. Света теряет дом, но отказывается разлюбить тех, кого назначили врагами.
 
-- id: mashkov-kak-ya-byl-vunderkindom
-  title: "Как я был вундеркиндом"
-  author: Владимир Машков
-  year: 1979
-  original_language: ru
-  genre: humour
-  age: [11, 11]
-  best_age: 11
-  length: short
-  main_themes: [parents_conflict]
-  tags: [thinker, quiet_observer, family_home, school_life, real_world, last_century, funny, warm, easy, boy_lead, no_romance, dated, gifted, parent_expectations, grandparents, soviet_life]
-  confirmed_by: https://github.com/detcorpus/detcorpus-build
-  annotation: >-
-    День Севы Соколова расписан по минутам, как у президента Академии наук: родные решили вырастить из него вундеркинда. Кроме школы, у него английский, бассейн и целая вереница учителей. Командует всем неутомимая бабушка. Гулять Севе некогда, а врать он не умеет совсем. Зато и то и другое превосходно получается у Гриши, дружба с которым ставит под угрозу весь великий план воспитания гения.
-  retellings:
-    parents_conflict: >-
-      Взрослые так увлеклись будущим своего чуда, что заняли всё его настоящее. Сказать им, что ты устал и хочешь во двор, — законное право даже отличника.
-    friendship: >-
-      На друга в расписании Севы времени не отведено, а с ним-то и узнаёшь то, чего не преподаёт ни один учитель.
-
 - id: matveev-zelenye-tsepochki
   title: "Зелёные цепочки"
   author: Герман Матвеев

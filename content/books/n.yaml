@@ -323,15 +323,16 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, quiet_observer, family_home, school_life]
+  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, set_today, warm, moving, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, girls_friendship, parent_loss, music]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Человека, у которого умерла мама, положено жалеть, а Юле хочется только одного — чтобы Верка исчезла из их квартиры. Родители приютили эту дирижёрскую дочку, и ужиться с ней невозможно: она резкая, странная, и деться от неё некуда. Хоть переселяйся в любимое кафе «Свитер». Злиться стыдно, не злиться не выходит, и Юля узнаёт о себе много неприятного. Впрочем, о Верке она пока знает ещё меньше, а под одной крышей долго оставаться незнакомыми не получится.
   retellings:
     friendship: >-
-      Верка сворачивается ежом, и Юля долго видит одни иголки. Трудно продолжать войну с человеком, когда он наконец доверился и стало видно, где у него болит.
+      Юля воюет с Веркой за каждый метр своей комнаты, но очень трудно воевать с человеком, когда уже видно, где у него болит.
     grief: >-
       Горе не всегда выглядит как слёзы: у Верки оно грубит, чудит и занимает чужое место. Такому человеку особенно нужно, чтобы от него не отступились.
 
@@ -341,20 +342,24 @@
   year: 2015
   original_language: sv
   genre: adventure
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: long
-  main_themes: [siblings]
-  tags: [protector, journey, on_their_own, sea, ecology]
+  main_themes: [quest, siblings]
+  tags: [protector, journey, on_their_own, animals_nature, magic_world, timeless, gripping, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_animal_cruelty, note_animal_death, note_death, note_hunger, note_child_death, pirates, sea, polar, wild_animals]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2018/01/08/piraty-ledovoe-more-i-otvazhnaya-siri-samaya-zimnyaya-detskaya-kniga
   annotation: >-
     Десятилетняя Сири уходит в Ледовое море, потому что больше идти некому: отец стар и слаб, а остальные взрослые слишком боятся пиратов. Ей предстоят чужие корабли, лютый мороз, острова с белыми волками и люди, среди которых трудно отличить доброго от того, кому пока невыгодно быть злым. Повернуть назад нельзя. Её младшую сестру Мики увезли к капитану Белоголовому, а у него украденные дети работают в шахте, пока хватает сил.
   retellings:
     siblings: >-
-      Младшая сестра может ныть, трусить и надоедать. Но стоит Мики попасть в беду, как всё это теряет значение, и Сири идёт за ней через целое замёрзшее море.
+      Младшая сестра ныла, трусила и надоедала. А потом её увезли, и Сири пошла за ней через всё Ледовое море.
     fear_courage: >-
-      Белоголовый силён тем, что целое море взрослых заранее решило с ним не спорить. Сири боится ничуть не меньше их, только всё равно ищет следующую лодку.
+      Главный пират силён тем, что целое море взрослых решило с ним не спорить. Сири боится не меньше их, только всё равно ищет следующую лодку.
     survival: >-
       Во льдах каждый объясняет свою жестокость тем, что надо как-то жить. Сири пробует уцелеть иначе: брать лишь необходимое и не бросать того, кто слабее.
+  hooks:
+    quest: >-
+      Замёрзшее море, белые волки, чужие корабли — и десятилетняя девочка, которая одна ищет пирата, от которого прячутся все взрослые.
 
 - id: niven-s-chistogo-lista
   title: "С чистого листа"
@@ -363,19 +368,22 @@
   original_language: en
   genre: romance
   age: [15, 17]
+  best_age: 16
   length: long
-  main_themes: [self_acceptance]
-  tags: [outsider, joker, school_life]
+  main_themes: [appearance, first_love]
+  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, dance, parent_loss, enemies_to_lovers, panic]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Знакомство Либби и Джека начинается с того, что она даёт ему в зубы, — и он это заслужил. Наказание отбывают оба, так что приходится разговаривать. Выясняется, что школьный любимец каждый день боится разоблачения: он не различает лиц и даже родных вычисляет по приметам. А Либби, которую травят из-за веса, прятаться больше не желает. После маминой смерти она долго не выходила из дома и теперь намерена танцевать, сколько бы на неё ни глазели.
   retellings:
-    self_acceptance: >-
-      Либби не собирается откладывать жизнь до нужной цифры на весах. Танцевать, нравиться и занимать место в мире она имеет право уже сейчас.
+    appearance: >-
+      Либби не собирается откладывать жизнь до нужной цифры на весах: танцевать, нравиться и занимать место она будет прямо сейчас.
+    first_love: >-
+      Джек не различает лиц, даже маминого, и всё-таки ни с кем не спутает Либби.
     bullying: >-
       Анонимные записки внушают Либби, что она никому не нужна. Она отвечает открыто, при всей школе, потому что прятаться должны те, кто их пишет.
-    first_love: >-
-      Джек не запоминает лиц и всё-таки ни с кем не спутает Либби. Пожалуй, так и выглядит любовь: тебя видят целиком.
+    self_acceptance: >-
+      Джек столько сил тратит на роль уверенного парня, что правда о себе оказывается для него отдыхом.
 
 - id: noulz-separatnyy-mir
   title: "Сепаратный мир"
@@ -384,19 +392,20 @@
   original_language: en
   genre: realism
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [rivalry]
-  tags: [quiet_observer, thinker, school_life, hard_times]
+  main_themes: [friendship, guilt_conscience]
+  tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, boarding_school, dark_academia, friend_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Два лучших друга стоят на высокой ветке над рекой, ветка вздрагивает — и один падает. До этого было чудесное лето 1942 года в американской закрытой школе: отличник Джин зубрил, а прирождённый спортсмен Финеас выдумывал игры и втягивал его в авантюры. Джин успел убедить себя, что друг нарочно мешает ему быть первым. Теперь Финни не вернётся в спорт, одноклассники готовятся к войне, а Джин пытается понять, что он сделал в ту секунду.
   retellings:
-    rivalry: >-
-      Джин ведёт счёт в состязании, о котором Финни даже не подозревает. Прежде чем обороняться, стоит проверить, не выдумал ли ты противника из собственной зависти.
-    guilt_conscience: >-
-      Одно слепое движение нельзя ни отменить, ни толком объяснить. Джину остаётся трудное: перестать прятаться от него и прийти к другу с правдой.
     friendship: >-
-      Можно восхищаться другом и в то же время с трудом выносить его лёгкость. Опасным это чувство становится, пока в нём не признаёшься даже себе.
+      Можно обожать лучшего друга и с трудом выносить, как легко ему всё даётся. Опасно это, пока не признаёшься даже себе.
+    guilt_conscience: >-
+      Ветка дрогнула сама или это он согнул колени? С вопросом об одной секунде герой вернётся к тому дереву и через пятнадцать лет.
+    rivalry: >-
+      Отличник ведёт счёт в состязании, о котором его друг даже не подозревает.
 
 - id: novik-zimnee-serebro
   title: "Зимнее серебро"
@@ -405,17 +414,21 @@
   original_language: en
   genre: fantasy
   age: [15, 17]
+  best_age: 16
   length: long
-  main_themes: [prejudice]
-  tags: [thinker, protector, magic_world]
+  main_themes: [myths]
+  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Трёх девушек собираются выдать замуж, не спросив: одну сбывает с рук пьющий отец, другую ждёт царь с демоном внутри, третью — ледяной король. Третья, Мирьем из семьи еврейского заимодавца, навлекла это на себя деловой хваткой: похвальбу, что она обращает серебро в золото, зимний владыка понял буквально. Между тем морозы с каждым годом длиннее, и стране грозит голод. Героини рассказывают по очереди, и каждая понемногу выясняет, что с чудовищами тоже можно торговаться.
   retellings:
     prejudice: >-
-      Соседи охотно берут у семьи Мирьем в долг и ещё охотнее её презирают. Она отказывается быть удобной, а потом и сама учится видеть живых в тех, кого считала ледяными врагами.
-    poverty: >-
-      Для Мирьем и её батрачки умение считать становится настоящим волшебством. Тот, кто знает цену своему труду, может торговаться даже с королём.
+      Соседи охотно берут у еврейской семьи в долг и ещё охотнее её презирают, пока дочь заимодавца не отказывается быть удобной.
+  hooks:
+    myths: >-
+      Дочь заимодавца сгоряча похвасталась, что обращает серебро в золото. Ледяной король услышал: не справится — станет льдом, справится — его женой.
+    magic_love: >-
+      Два брака поневоле: один жених из чистого льда, в другом сидит огненный демон. Невесты прикидывают, нельзя ли их стравить.
 
 - id: nushich-avtobiografiya
   title: "Автобиография"
@@ -424,15 +437,18 @@
   original_language: sr
   genre: humour
   age: [12, 17]
+  best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, past_era]
+  tags: [joker, school_life, past_era, real_world, long_ago, funny, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, note_suicide, satire]
   confirmed_by: https://afisha-krasnodar.ru/events/teatr-tmin/31003-avtobiografiia
   annotation: >-
     Знаменитого сербского комедиографа сочли недостаточно серьёзным для Академии наук, и он ответил самой несерьёзной автобиографией на свете. Нушич описывает свою жизнь от рождения до женитьбы: первый зуб, первые штаны, первую любовь и долгую войну со школой. Он перебирает предмет за предметом, от географии до математики: на уроках ученики держат оборону, а учителя объясняют так, что понять уже ничего невозможно.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Двойки, провалы и позор у доски стали у Нушича лучшими страницами жизни. То, от чего сегодня горят уши, со временем может оказаться твоей коронной историей.
+      Солнечное затмение здесь объясняют при помощи ученических голов, а о собственных двойках классик докладывает, как полководец о славных битвах.
+    teachers: >-
+      Школа как многолетняя война: с одной стороны учителя и наука, с другой — ученики, и сдаваться никто не намерен.
 
 - id: nusinova-priklyucheniya-dzherika
   title: "Приключения Джерика"
@@ -440,18 +456,20 @@
   year: 2006
   original_language: ru
   genre: memoir
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [comic_trouble]
-  tags: [dreamer, joker, family_home, animals_nature, grandparents]
+  main_themes: [animal_friend, family_warmth]
+  tags: [dreamer, joker, family_home, animals_nature, real_world, last_century, warm, funny, easy, girl_lead, no_romance, niche, true_story, note_discrimination, dogs, soviet_life, grandparents]
   confirmed_by: https://ng.ru/kids/2009-10-01/5_adventures.html
   annotation: >-
     В семье, где есть старые большевики, к порядку относятся серьёзно, но щенку Джерику об этом не сообщили. Для Наташи и её сестры Тани он — сбывшаяся мечта, для остальных — источник происшествий, московских и дачных. Бегая за ним, Наташа заодно разбирается в советской жизни с её непонятными словами и правилами: кто такие тимуровцы, например, и почему посторонним так важна её национальность. Писательница вспоминает собственное детство и собственную собаку.
   retellings:
-    comic_trouble: >-
-      С такой собакой невозможно сохранить ни порядок, ни важный вид. Зато, выручая Джерика из очередной истории, очень разные родственники оказываются заодно.
-    prejudice: >-
-      Посторонним непременно надо высчитать, какой Наташа национальности. Джерик разбирается в людях лучше: ему важно только, кто свой по любви.
+    family_warmth: >-
+      Родня у Наташи спорит обо всём на свете, но, когда надо выручать Джерика, все оказываются заодно.
+  hooks:
+    animal_friend: >-
+      В семье старых большевиков появляется щенок, совершенно чуждый дисциплине, и перевоспитывать берётся он.
 
 - id: nyostlinger-doloy-ogurechnogo-korolya
   title: "Долой огуречного короля"
@@ -459,18 +477,22 @@
   year: 1972
   original_language: de
   genre: humour
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [parents_conflict]
-  tags: [rebel, family_home, magic_nearby]
+  main_themes: [parents_conflict, comic_trouble]
+  tags: [rebel, family_home, magic_nearby, last_century, funny, ends_well, easy, boy_lead, no_romance, niche, note_illness, father, satire, lies]
   confirmed_by: http://bibliogid.ru/podrobno/1916-njostlinger-k-doloj-ogurechnogo-korolya
   annotation: >-
     Пасхальным утром на кухне у Хогельманов обнаруживается нечто вроде огурца в короне и требует политического убежища. Короля Куми-Ори свергли подданные из нижнего подвала. Он врёт, шпионит и противен всей австрийской семье, кроме папы, который и сам не прочь покомандовать. А у Вольфганга и без того беда с математикой и отметки, которые страшно нести отцу на подпись. В доме, где все привыкли помалкивать, назревает собственная революция.
   retellings:
     parents_conflict: >-
-      Пока каждый прячет от папы свои секреты, огуречному королю есть чем поживиться. Стоит домашним заговорить вслух и заступиться друг за друга, как командовать ими становится трудно.
+      Пока каждый прячет от папы свои секреты, огуречному королю есть чем поживиться; его власть кончается там, где домашние начинают говорить вслух.
+    exams: >-
+      Одна скрытая отметка тянет за собой хвост неприятностей, пока о беде не узнаёт старшая сестра и не садится с братом за математику.
+  hooks:
     comic_trouble: >-
-      Одна скрытая отметка тянет за собой целый хвост неприятностей. Вольфганг начинает выпутываться, когда о его беде узнаёт старшая сестра и садится с ним за математику.
+      На кухне сидит огурец в короне, зовёт себя мы и подаёт ручку для поцелуя. Хуже всего, что папе он нравится.
 
 - id: nyostlinger-leti-mayskiy-zhuk
   title: "Лети, майский жук!"
@@ -479,15 +501,16 @@
   original_language: de
   genre: historical
   age: [12, 15]
+  best_age: 13
   length: medium
   main_themes: [war]
-  tags: [rebel, adventurer, hard_times, family_home]
+  tags: [rebel, adventurer, hard_times, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_war, note_alcohol, note_death, note_hunger, note_discrimination, note_suicide, second_world_war]
   confirmed_by: https://reallib.org/reader?file=1222295&pg=2
   annotation: >-
     Вена, весна 1945 года: дом разбомблён, отец сбежал из армии и прячется, а все вокруг с ужасом ждут русских. Упрямая Кристель мирной жизни не помнит, поэтому ей скорее любопытно. Семья перебирается в чужую виллу на окраине, и вскоре туда же въезжают советские солдаты. Пока взрослые дрожат и шепчутся, девочка заводит лучшего друга — нескладного военного повара из Ленинграда. Нёстлингер вспоминает собственное детство, никого не приукрашивая.
   retellings:
     war: >-
-      Кристель объяснили, кто враг, но она привыкла всё проверять сама. Среди людей в чужой форме находятся и страшные, и смешные, и самый добрый человек той весны.
+      Кристель объяснили, кто враг, но она всё проверяет сама и находит среди людей в чужой форме страшных, смешных и одного самого доброго.
     prejudice: >-
       Над невзрачным поваром смеются свои, его сторонятся чужие. Девочка просто садится рядом на кухне и узнаёт о нём больше, чем все, у кого было готовое мнение.
 
@@ -498,17 +521,19 @@
   original_language: de
   genre: detective
   age: [11, 14]
+  best_age: 12
   length: short
-  main_themes: [prejudice]
-  tags: [thinker, protector, school_life, investigation]
+  main_themes: [whodunit, prejudice]
+  tags: [thinker, protector, school_life, investigation, real_world, last_century, thoughtful, easy, boy_lead, niche, note_discrimination, note_bullying, young_detectives, team_of_friends]
   confirmed_by: library-lists
   annotation: >-
     В австрийской школе завёлся вор, и когда пропавшие часы находят в парте темнокожего мальчика, почти все верят в его вину подозрительно легко. Не верят только друзья. Один из них, по прозвищу Мыслитель, больше всего на свете любит сидеть и думать, но теперь ему придётся ещё и действовать: разбираться всерьёз никто не спешит. Настоящий вор учится в том же классе, и вычислить его — лишь половина задачи.
   retellings:
     prejudice: >-
-      Одной улики хватило, потому что многие заранее были готовы подумать плохо о мальчике с другим цветом кожи. Друзья исходят из того, что знают о нём самом, и требуют доказательств.
-    unsolved_mystery: >-
-      Мыслитель проверяет как раз то, что всем кажется очевидным. А найдя ответ на вопрос кто, не забывает спросить почему.
+      Классу хватило одной улики, потому что о темнокожем мальчике заранее были готовы думать плохо. Друзья требуют доказательств.
+  hooks:
+    whodunit: >-
+      Краденые часы нашлись в парте друга. Значит, кто-то их туда положил — и этот кто-то сидит в том же классе.
 
 - id: nyostlinger-samo-soboy-i-voobshche
   title: "Само собой и вообще"
@@ -516,15 +541,16 @@
   year: 1991
   original_language: de
   genre: realism
-  age: [11, 15]
+  age: [12, 15]
+  best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, joker, family_home]
+  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, father, mother, step_parent]
   confirmed_by: https://bibliotekaonline.com/page-22-18504-kristine-nestlinger-samo-soboi-i-voobshche.html
   annotation: >-
     Мало того что родители без конца ссорятся — теперь дети знают ещё и про папину другую женщину. О том, как разваливается обычная австрийская семья, по очереди рассказывают трое: старшая сестра Карли, язвительный книгочей Ани и неугомонный малыш Шустрик. Их согласия на развод никто не спрашивал, однако тихо страдать в сторонке они не намерены: каждый по-своему вмешивается во взрослые дела. Выходит горько, бестолково и, само собой, очень смешно.
   retellings:
     divorce: >-
-      Склеить маму с папой не под силу ни одному из троих, да это и не их работа. Семья выходит новая, странноватая на вид, но детей в ней по-прежнему есть кому любить.
+      Склеить маму с папой не выходит ни у кого из троих детей, да это и не их работа. Семья получается новая, странная на вид, и жить в ней, само собой, можно.
     siblings: >-
-      Карли, Ани и Шустрик мешают друг другу на каждом шагу. Зато, когда взрослым не до них, только брат или сестра понимает без объяснений, каково тебе сейчас.
+      Трое детей мешают друг другу на каждом шагу, зато, когда взрослым не до них, только брат или сестра понимает всё без объяснений.

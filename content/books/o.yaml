@@ -5,19 +5,21 @@
   original_language: en
   genre: adventure
   age: [11, 14]
+  best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [protector, on_their_own, animals_nature, sea, ecology]
+  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, desert_island, dogs, wild_animals, sea, sibling_loss]
   confirmed_by: http://bibliogid.ru/podrobno/1626-o-dell-s-ostrov-golubykh-delfinov
   annotation: >-
     Корабль увозит племя с родного острова, но Карана видит на берегу забытого младшего брата и прыгает за борт. За ними обещали вернуться, однако проходят месяцы, а паруса нет. Девочке приходится нарушить запрет, по которому женщине нельзя делать оружие, построить ограду из китовых рёбер и объявить войну стае диких собак. В основе повести — судьба индианки, которая много лет прожила одна на острове у берегов Калифорнии.
   retellings:
-    survival: >-
-      Карану учили, что оружие в женских руках сломается в минуту опасности. Она всё-таки делает лук, и он стреляет: границы своих сил узнаёшь только на деле.
-    loneliness: >-
-      Карана может добить вожака стаи, а вместо этого приносит ему воды. Пока у неё не появился собеседник, она и не знала, до чего была одинока.
+    animal_friend: >-
+      Карана может добить раненого вожака стаи, а вместо этого приносит ему воды — и только тогда понимает, до чего была одинока.
     grief: >-
       Жить в опустевшей деревне, где всё напоминает о родных, Карана не может и строит новый дом на мысу. Память остаётся с ней, а желание мстить понемногу уходит.
+  hooks:
+    survival: >-
+      Корабль ушёл, на острове хозяйничают дикие собаки, а женщинам её племени запрещено делать оружие. Карана берётся за лук.
 
 - id: odoevskiy-zhivoy-mertvets
   title: "Живой мертвец"
@@ -26,9 +28,10 @@
   original_language: ru
   genre: horror
   age: [14, 17]
+  best_age: 16
   length: short
   main_themes: [guilt_conscience]
-  tags: [quiet_observer, past_era, magic_nearby]
+  tags: [past_era, uncanny_world, long_ago, thoughtful, twist, ends_bittersweet, demanding, man_lead, no_romance, dated, classic, note_death, note_suicide_mention, ghosts, afterlife, satire]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -44,15 +47,16 @@
   original_language: ru
   genre: historical
   age: [14, 17]
+  best_age: 16
   length: short
   main_themes: [war]
-  tags: [quiet_observer, dreamer, hard_times]
+  tags: [quiet_observer, dreamer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_war, note_death, note_loved_one_death, note_alcohol, note_illness, second_world_war]
   confirmed_by: https://spbvedomosti.ru/news/culture/devochka_kak_eto_nbsp_bylo_
   annotation: >-
     Вчерашний школьник сам рвался на фронт, а теперь бредёт по ночной моздокской степи и отчаянно не хочет умирать. У него нет даже собственной ложки, а перед связисткой Ниной так хочется выглядеть бывалым солдатом. Подвигов не случается: миномётчики мёрзнут, переезжают, шутят и один за другим исчезают. Окуджава написал о своей войне без единой героической позы.
   retellings:
     war: >-
-      Вблизи война состоит из холода, путаницы и внезапных потерь. Отчаянное желание школяра остаться в живых — самое нормальное, что на ней есть.
+      Холод, путаница, потерянная ложка и товарищи, которых вдруг нет. Желание школяра остаться в живых — самое нормальное, что есть на этой войне.
     fear_courage: >-
       Школяр боится и не скрывает этого от себя. Он совсем не похож на героя с плаката, но остаётся рядом с товарищами и делает своё дело, как бы ни было страшно.
 
@@ -62,20 +66,22 @@
   year: 1957
   original_language: en
   genre: adventure
-  age: [11, 17]
+  age: [11, 15]
+  best_age: 12
   length: short
-  main_themes: [parents_conflict]
-  tags: [quiet_observer, journey, on_their_own, sea]
+  main_themes: [survival, parents_conflict]
+  tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, father, aviation, sea]
   confirmed_by: https://worldbooks.info/books/proza/sovremennaja-proza/page-7-136221-dzheims-oldridzh-poslednii-dyuim.html
   annotation: >-
     На пустынном берегу Красного моря остаются маленький самолёт, истекающий кровью лётчик и его десятилетний сын. Бен взялся ради заработка снимать под водой акул и прихватил с собой Дэви, с которым никогда не умел разговаривать. Помощи ждать неоткуда. Теперь у отца изранены руки, и поднять машину в воздух может только мальчик, привыкший к его резкому тону. А самое трудное в полёте — посадка.
   retellings:
     parents_conflict: >-
-      Бену впервые приходится подбирать для сына слова, а не команды, и он видит, что совсем его не знал. Расстояние между ними преодолимо, но потребует точности и времени.
+      Отцу впервые приходится подбирать для сына слова вместо окриков, и выясняется, что он совсем не знал этого мальчика.
     fear_courage: >-
-      Дэви отчаянно боится и всё-таки держит курс. Огромное невозможное дело состоит из маленьких: дотащить, завести мотор, следить за стрелкой.
-    early_responsibility: >-
-      Такое не должно доставаться десятилетнему, и отец это понимает. Но в тихом мальчике, от которого ничего не ждали, обнаруживается запас упорства на двоих.
+      Мальчик отчаянно боится и всё-таки держит курс: невозможное дело состоит из маленьких — дотащить, завести мотор, следить за стрелкой.
+  hooks:
+    survival: >-
+      Пустыня, отец без сознания после встречи с акулами и самолёт. За штурвал сядет тот, кому десять лет.
 
 - id: oldridzh-udivitelnyy-mongol
   title: "Удивительный монгол"
@@ -84,17 +90,19 @@
   original_language: en
   genre: adventure
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [friendship]
-  tags: [protector, rebel, animals_nature, journey, ecology]
+  main_themes: [animal_friend]
+  tags: [protector, animals_nature, journey, real_world, last_century, warm, moving, ends_well, easy, creature_lead, no_romance, niche, diary_form, note_animal_cruelty, horses, wild_animals, ecology]
   confirmed_by: https://m.livejournal.com./read/user/kid_home_lib/6802
   annotation: >-
     Дикого жеребца увозят из монгольских гор в британский заповедник, а он сбегает и отправляется домой — через целый материк. С Тахом уходит Мушка, маленькая пони, привыкшая жить при людях. Следить за беглецами можно только по редким вестям из разных стран. Их пересказывают друг другу в письмах монгольский мальчик Барьют, который когда-то нашёл Таха, и Китти, больше всего на свете желающая вернуть свою Мушку.
   retellings:
-    friendship: >-
-      Одному Таху было бы легче, но он не оставляет маленькую домашнюю лошадку. А двое детей с разных концов света становятся близкими, потому что тревожатся об одном.
-    survival: >-
-      На пути Таха ограды, границы и люди, у каждого из которых на него свои виды. Ведут его осторожность и точное знание, в какой стороне дом.
+    animal_friend: >-
+      Монгольский мальчик и девочка из Уэльса следят за двумя беглыми лошадьми по обрывкам новостей и учатся желать им свободы больше, чем возвращения.
+  hooks:
+    voyage: >-
+      Дикий жеребец идёт домой через всю Европу и пол-Азии, мимо оград и границ, и не бросает коротконогую подругу.
 
 - id: olesha-tri-tolstyaka
   title: "Три Толстяка"
@@ -102,16 +110,17 @@
   year: 1928
   original_language: ru
   genre: fairy_tale
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [injustice_repression]
-  tags: [adventurer, protector, hard_times, magic_world]
+  main_themes: [against_the_system]
+  tags: [adventurer, protector, hard_times, magic_world, timeless, gripping, ends_well, moderate, girl_lead, no_romance, niche, classic, note_death, note_abduction, note_violence, theatre_film, royal_court, rich_and_poor]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Чудесную куклу наследника Тутти нужно починить к утру, и вместо неё во дворец отправляется живая девочка — циркачка Суок. Ей нельзя выдать себя ни одним движением: в дворцовом зверинце заперт оружейник Просперо, вождь восставших против Трёх Толстяков. А ещё в этой сказке гимнаст Тибул уходит от стражи по проволоке над площадью, а продавец воздушных шаров приземляется прямо в торт.
-  retellings:
-    injustice_repression: >-
-      У Толстяков есть пушки и клетки, у их противников — ловкость и верность друг другу. Власть слабеет, когда даже гвардейцы перестают считать её правой.
+  hooks:
+    against_the_system: >-
+      Чтобы выкрасть из дворца вождя восстания, девочка из цирка должна притвориться куклой: не моргнуть, не чихнуть и раздобыть ключ.
 
 - id: oleynikov-sonya-iz-7-buee
   title: "Соня из 7 «Буээ»"
@@ -120,34 +129,41 @@
   original_language: ru
   genre: realism
   age: [12, 15]
+  best_age: 13
   length: short
   main_themes: [loneliness]
-  tags: [outsider, quiet_observer, school_life]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, thoughtful, easy, girl_lead, sure_hit, graphic_novel, verse, note_bullying, drawing, shyness]
   confirmed_by: http://papmambook.ru/articles/3766
   annotation: >-
     Один школьный день можно зачитать как рэп — если смотреть на него глазами семиклассницы Сони. Вслух она почти ничего не говорит: прячется в наушники, рисует и ждёт, когда кончатся уроки. Одноклассники решили, что с ней всё ясно, и понятия не имеют, какими выглядят с её парты. А видит Соня зорко и никого не щадит. Стихи Алексея Олейникова художник Тимофей Яржомбек превратил в комикс, так что её молчание здесь можно и услышать, и рассмотреть.
   retellings:
     loneliness: >-
-      Снаружи Соня — колючая молчунья, внутри у неё стихи, музыка и целая галерея. Наушники помогают пережить день, но под бронёй она ждёт, что кто-нибудь спросит, что там играет.
+      Снаружи — наушники и кислая мина. Внутри — рифмы, музыка и портреты всего класса. Спросил бы кто, что у Сони играет.
+    being_different: >-
+      Класс давно решил, что с Соней всё ясно. Знал бы он, как выглядит с её парты.
 
 - id: oliver-delirium
   title: "Делириум"
   author: Лорен Оливер
   year: 2011
   original_language: en
+  series: "Делириум"
+  standalone: false
   genre: dystopia
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [first_love]
-  tags: [quiet_observer, rebel, future_science]
+  main_themes: [against_the_system, first_love]
+  tags: [quiet_observer, rebel, among_friends, hard_times, future_science, set_in_future, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, teen_favourite, note_violence, note_suicide, note_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_abduction, note_persecution, mother, girls_friendship]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Рассеянность, бессонница, сердцебиение — Лина знает эти симптомы наизусть и с ужасом находит их у себя. В её Портленде, обнесённом оградой, влюблённых считают заразными, выслеживают и лечат операцией, после которой человек спокоен до конца дней. Лина всегда думала, что это правильно: она помнит, что болезнь сделала с мамой. Её собственная операция уже назначена. Только теперь, после знакомства с Алексом, выздоравливать ей хочется всё меньше.
   retellings:
     first_love: >-
-      Всё, что пишут о любви в учебниках Лины, правда: она лишает сна и покоя. Там только умолчали, что без неё люди равнодушны даже к собственным детям.
-    injustice_repression: >-
-      Лине всю жизнь говорили, что ограда её защищает. Стоит один раз оказаться по ту сторону, чтобы понять, кого на самом деле держат взаперти.
+      В учебниках Лины всё правда: от любви теряют сон и покой. Там только не сказано, что без неё люди равнодушны даже к собственным детям.
+  hooks:
+    against_the_system: >-
+      Любовь признана смертельной болезнью, и в восемнадцать от неё лечат всех. Лине осталось продержаться девяносто пять дней.
 
 - id: oliver-prezhde-chem-ya-upadu
   title: "Прежде чем я упаду"
@@ -156,38 +172,49 @@
   original_language: en
   genre: horror
   age: [16, 17]
+  best_age: 16
   length: long
-  main_themes: [guilt_conscience]
-  tags: [adventurer, school_life, magic_nearby]
+  main_themes: [guilt_conscience, time_travel]
+  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, time_loop, girls_friendship, public_shame]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Саманта с подругами годами травили Джулиет и почти о ней не думали. Время подумать появляется, когда одна февральская пятница отказывается кончаться: розы в школе, вечеринка, ночная дорога, удар — и снова звонит будильник. Сэм понимает, что погибла в той аварии, и сначала ищет лазейку для себя: пропускает вечеринку, потом пускается во все тяжкие. Но с каждым повтором она замечает в знакомом дне всё больше людей, для которых он был страшным и без всякой аварии.
   retellings:
     guilt_conscience: >-
-      Сэм ничего особенного не делала, только смеялась вместе со всеми. Повторяющийся день показывает ей вес каждой такой мелочи и то, что одним букетом её не загладить.
+      Саманта ничего такого не делала, только смеялась вместе со всеми. Ей понадобится семь раз прожить одну пятницу, чтобы узнать, сколько это весит.
     bullying: >-
       Джулиет выбрали мишенью из-за чужого страха и чужой тайны, её вины тут нет. То, что для компании было привычной шуткой, для неё длилось годами.
     peer_pressure: >-
-      Место за лучшим столом Сэм оплачивала тем, что не спорила с подругой. Оказывается, можно любить своих и всё же отказаться участвовать в их жестокости.
+      Место за лучшим столом Саманта оплачивала тем, что не спорила с подругой. А ведь можно любить своих и не участвовать в их жестокости.
+  hooks:
+    time_travel: >-
+      Розы в школе, вечеринка, ночная дорога, удар. Будильник. Розы в школе, вечеринка… Что нужно изменить, чтобы наступила суббота?
 
 - id: olkott-malenkie-zhenshchiny
   title: "Маленькие женщины"
   author: Луиза Мэй Олкотт
   year: 1868
   original_language: en
+  series: "Маленькие женщины"
   genre: realism
-  age: [11, 15]
+  age: [11, 16]
+  best_age: 13
   length: long
-  main_themes: [siblings]
-  tags: [rebel, dreamer, family_home, past_era, books_writing]
+  main_themes: [siblings, family_warmth]
+  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, mother, books_writing, winter_holidays, anger]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отец на войне, экономить приходится даже на рождественских подарках, а четыре сестры Марч ставят дома спектакли и издают собственную газету. Мег тоскует по красивым платьям, вспыльчивая Джо пишет рассказы на чердаке, тихая Бет боится чужих людей, а Эми рисует и страдает из-за своего носа. За один год им предстоит подружиться с одиноким соседом Лори, страшно поссориться и узнать, что такое настоящая тревога друг за друга.
   retellings:
     siblings: >-
-      Эми сжигает рукопись Джо, и та клянётся не прощать никогда — пока под младшей не проламывается речной лёд. Сестра умеет ранить больнее всех, и потерять её страшнее всего.
+      Младшая сожгла твою рукопись, и ты не простишь её никогда в жизни — ровно до той минуты, как под ней треснет речной лёд.
+    family_warmth: >-
+      Домашние спектакли, своя газета, письмо от отца, прочитанное вслух у огня: у Марчей почти нет денег, а богатый сосед с завистью смотрит в их окна.
     poverty: >-
-      В одолженном роскошном платье Мег чувствует себя куклой, а Джо, когда нужны деньги, расстаётся с волосами. Бедность их злит, но не мешает быть щедрыми.
+      Одна сестра чувствует себя куклой в одолженном платье, другая продаёт свои волосы. Бедность их злит, но не мешает быть щедрыми.
+  hooks:
+    quiet_joys: >-
+      Чердак, яблоки, книжка и три сестры внизу, которые вот-вот позовут пить чай.
 
 - id: oppel-lokomotiv-beskonechnyy
   title: "Локомотив «Бесконечный». Последний костыль"
@@ -196,17 +223,19 @@
   original_language: en
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [vocation]
-  tags: [dreamer, adventurer, journey, past_era]
+  main_themes: [thriller]
+  tags: [dreamer, adventurer, journey, past_era, magic_nearby, long_ago, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_discrimination, note_frightening, theatre_film, steampunk, heist, drawing, monsters]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В поезде почти тысяча вагонов, Уилл застрял в последнем, а между ним и отцом — убийцы. Сойти нельзя: вокруг канадская глушь XIX века, с трясинами и снежными людьми. Остаётся идти вперёд — в гриме, вместе с циркачами, давая представления сперва для нищих переселенцев, потом для публики побогаче. Застенчивый рисовальщик понемногу входит в роль и всё чаще заглядывается на юную канатоходку. Однако ключ, за которым гонятся бандиты, интересует не только их.
   retellings:
     vocation: >-
       Отец прочит Уиллу место в конторе, а тот не расстаётся с карандашом. Побыв в чужом гриме, он набирается смелости сказать, чего хочет от собственной жизни.
-    survival: >-
-      Уилл привык думать, что приключения случаются с другими. На крыше несущегося вагона выясняется, что следующий прыжок можно сделать и не чувствуя себя героем.
+  hooks:
+    thriller: >-
+      Поезд длиной с город, сойти нельзя, убийца в форме железнодорожника, а до отца — сотни вагонов, и часть пути придётся пройти по крышам.
 
 - id: orlev-begi-malchik-begi
   title: "Беги, мальчик, беги"
@@ -214,18 +243,19 @@
   year: 2001
   original_language: he
   genre: historical
-  age: [12, 16]
+  age: [13, 16]
+  best_age: 13
   length: medium
-  main_themes: [survival]
-  tags: [adventurer, outsider, hard_times, on_their_own, holocaust]
+  main_themes: [war, survival]
+  tags: [outsider, hard_times, on_their_own, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, true_story, note_persecution, note_war, note_loved_one_death, note_death, note_illness, note_violence, note_hunger, note_discrimination, note_sexual_content, note_animal_death, note_corporal_punishment, holocaust, second_world_war, ethnic_roots, wilderness, parent_loss]
   confirmed_by: https://mel.fm/amp/zhizn/knigi/7018392-about_holocaust
   annotation: >-
     Чтобы остаться в живых, восьмилетний мальчик из Варшавского гетто должен забыть собственное имя. Теперь он Юрек, польский сирота: умеет креститься, пасти коров и спать в лесу. Он идёт от деревни к деревне и, стучась в дверь, никогда не знает, накормят его или выдадут немцам. Чужая биография с каждым месяцем прирастает всё крепче, а своя стирается. Орлев записал подлинную судьбу, услышанную от самого героя.
   retellings:
-    survival: >-
-      Юрек учится у каждого встречного: один показал, как жить в лесу, другая — что отвечать на расспросы. Его жизнь складывается из собственного упорства и множества чужих маленьких смелостей.
     war: >-
-      Война заставила ребёнка отказаться от имени, языка и памяти. Уцелеть — только половина дела: потом предстоит долго возвращаться к самому себе.
+      Чтобы уцелеть, мальчик забыл своё имя и свой язык. Война кончится, а возвращаться к самому себе ему предстоит ещё долго.
+    survival: >-
+      Один показал Юреку, как жить в лесу, другая — что отвечать на расспросы: он жив своим упорством и множеством чужих маленьких смелостей.
 
 - id: orlev-ostrov-na-ptichey-ulitse
   title: "Остров на Птичьей улице"
@@ -234,82 +264,88 @@
   original_language: he
   genre: historical
   age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [survival]
-  tags: [thinker, adventurer, hard_times, on_their_own, holocaust]
+  main_themes: [war, survival]
+  tags: [thinker, hard_times, on_their_own, real_world, last_century, gripping, moving, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_war, note_death, note_loved_one_death, note_hunger, note_discrimination, note_violence, holocaust, second_world_war, father]
   confirmed_by: http://oubomsk.ru/index/0-2326
   annotation: >-
     Отец велел ждать его в разрушенном доме на Птичьей улице — неделю, месяц, хоть целый год. И одиннадцатилетний Алекс ждёт, один в опустевшем гетто, с ручной белой мышью. Он устраивает убежище на уцелевшем обломке верхнего этажа, мастерит верёвочную лестницу и добывает припасы в брошенных квартирах, как Робинзон на разбитом корабле. Через отдушину видна польская улица за стеной: там дети ходят в школу, будто никакой войны нет.
   retellings:
-    survival: >-
-      Алекс продумывает каждую мелочь: запасной выход, воду, тишину. Но держится всё его хозяйство на упрямой уверенности, что за ним придут.
     war: >-
-      Война отняла у Алекса всё, кроме права решать, каким быть. Даже в развалинах он читает, делится убежищем и умудряется влюбиться.
+      В пустом гетто Алекс читает книжки, делится убежищем и даже умудряется влюбиться: решать, каким ему быть, он войне не позволил.
     loneliness: >-
       Месяцами Алексу не с кем поговорить, кроме мышонка. Он вспоминает, что сказали бы мама и папа, и их голоса остаются с ним как советчики.
+  hooks:
+    survival: >-
+      Необитаемый остров Алекса — обломок этажа в разбомблённом доме. Верёвочную лестницу втянуть, не шуметь и ждать отца. Хоть год.
 
 - id: oruell-skotnyy-dvor
   title: "Скотный двор"
+  other_titles: ["Скотский хутор", "Ферма животных"]
   author: Джордж Оруэлл
   year: 1945
   original_language: en
   genre: dystopia
-  age: [13, 17]
+  age: [14, 17]
+  best_age: 16
   length: short
-  main_themes: [injustice_repression]
-  tags: [rebel, quiet_observer, hard_times]
+  main_themes: [against_the_system]
+  tags: [hard_times, magic_nearby, last_century, thoughtful, dark, ends_tragically, easy, creature_lead, no_romance, sure_hit, classic, note_violence, note_animal_death, note_animal_cruelty, note_persecution, note_hunger, note_alcohol, note_suicide_mention, satire, lies]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Животные прогоняют пьяницу-фермера и пишут на стене амбара семь заповедей новой, справедливой жизни. Руководить берутся свиньи — как самые грамотные. Сначала им почему-то достаются всё молоко и яблоки, потом у хряка Наполеона появляется свора псов, а собрания отменяются за ненадобностью. Остальные трудятся всё больше, едят всё меньше и никак не могут вспомнить, точно ли заповеди всегда звучали именно так.
   retellings:
-    injustice_repression: >-
-      Свободу на ферме отнимают по одному дописанному слову, и каждый раз перемена кажется слишком мелкой для спора. Поэтому так важно уметь читать самому и доверять своей памяти.
+    against_the_system: >-
+      Свободу на ферме отнимают по одному дописанному слову, и каждый раз перемена кажется слишком мелкой, чтобы спорить.
     temptation: >-
       Свиньи начинают с молока и яблок, взятых якобы для общего блага. Власть, с которой никто не спрашивает, шаг за шагом перенимает все привычки прежнего хозяина.
-    peer_pressure: >-
-      Стоит кому-то засомневаться, овцы заводят свой лозунг, и момент упущен. Многие на ферме чувствуют неладное, но не находят слов, чтобы возразить.
 
 - id: oseeva-dinka
   title: "Динка"
   author: Валентина Осеева
   year: 1959
   original_language: ru
+  series: "Динка"
   genre: realism
   age: [11, 14]
+  best_age: 11
   length: long
   main_themes: [friendship]
-  tags: [rebel, adventurer, summer_holidays, past_era]
+  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, russian_history, village, foster_family, lies, mother]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Пока послушные сёстры сидят на даче, Динка удирает на Волгу, ходит с шарманщиком и попадает во все беды подряд. На реке она встречает сироту Лёньку, которого бьёт хозяин баржи, и у них появляется тайное убежище на утёсе. Дома тоже секреты: после революции 1905 года отец скрывается от полиции. Динка врёт, мучается и изо всех сил старается спасти друга.
   retellings:
     friendship: >-
-      Динка и Лёнька делят еду, страхи и один утёс на двоих. Их дружба началась с ошибки и окрепла, потому что каждый думал, каково сейчас другому.
+      У Динки с Лёнькой один утёс на двоих, общие бублики и общие страхи, и каждый всё время думает, каково сейчас другому.
+    family_warmth: >-
+      Динка врёт, удирает и рвёт платья, а вечером всё равно бежит к калитке встречать маму, которая умеет выслушать до конца.
     orphan_adoption: >-
       Лёнька привык, что он ничей, и боится стать обузой. Нужна Динкина упрямая верность, чтобы он поверил: его могут ждать.
-    self_acceptance: >-
-      Рядом с примерными сёстрами Динка кажется себе хуже всех. Но та же горячность, за которую её ругают, первой бросает её на помощь.
 
 - id: ostin-chuvstvo-i-chuvstvitelnost
   title: "Чувство и чувствительность"
+  other_titles: ["Разум и чувства", "Разум и чувство"]
   author: Джейн Остин
   year: 1811
   original_language: en
   genre: romance
   age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [betrayal]
-  tags: [dreamer, protector, family_home, past_era]
+  main_themes: [heartbreak, first_love]
+  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, balls_manors, breakup, love_triangle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Обе сестры влюблены, только одна не скрывает ничего, а другая всё держит в себе. После смерти отца Элинор и Марианна Дэшвуд лишились родного поместья и переехали в скромный коттедж. Пылкая Марианна встречает героя своих грёз, который выносит её на руках из-под дождя, и жалеет рассудительную сестру, неспособную на сильные чувства. Она не знает, какую тайну та хранит, — и обеим известно об избранниках далеко не всё.
   retellings:
-    betrayal: >-
-      Марианна мучительно ищет случившемуся объяснение, но чужая трусость и расчёт — не её вина. Оправиться помогает сестра, которая в самые тяжёлые дни остаётся рядом.
+    heartbreak: >-
+      Марианна уверена, что любят раз в жизни и что после такого письма жить незачем. Ей семнадцать, и она ошибается в обоих пунктах.
+    first_love: >-
+      Общие любимые стихи и эффектное появление под дождём ещё ничего не говорят о том, можно ли на человека положиться.
     siblings: >-
       Марианна считает Элинор холодной, пока не узнаёт, сколько месяцев та молча несла свою беду. Родной человек может чувствовать так же сильно и выражать это совсем иначе.
-    first_love: >-
-      Общие любимые стихи ещё ничего не говорят о надёжности человека. А уверенность, что любят только раз в жизни, проходит вместе с первой большой болью.
 
 - id: ostin-gordost-i-predubezhdenie
   title: "Гордость и предубеждение"
@@ -318,15 +354,16 @@
   original_language: en
   genre: romance
   age: [13, 17]
+  best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [rebel, thinker, family_home, past_era]
+  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, ends_well, demanding, girl_lead, much_romance, teen_favourite, classic, note_none, enemies_to_lovers, balls_manors, rich_and_poor, romantic_comedy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На балу Элизабет Беннет слышит, как богатый мистер Дарси отказывается с ней танцевать: недостаточно хороша. Что ж, невзлюбить его будет одно удовольствие. В семье Беннетов пять дочерей почти без приданого, и мать готова выдать их за кого угодно, но насмешливая Элизабет согласна только на брак по любви. Она гордится умением разбираться в людях и охотно верит всему дурному о Дарси, а тот, к собственной досаде, не может отвести от неё глаз.
   retellings:
     first_love: >-
-      Элизабет и Дарси говорят друг другу очень неприятную правду, и каждый, отзлившись, находит силы её обдумать. Чувство начинается там, где ты готов пересмотреть своё мнение.
+      Элизабет и Дарси высказывают друг другу в лицо всё самое неприятное, а потом делают редкую вещь: каждый садится и думает, нет ли тут правды.
     prejudice: >-
       Он судит о ней по родне, она о нём — по одной фразе и чужому рассказу. Ум от такой слепоты не защищает; помогает только привычка сверять слова людей с их поступками.
 
@@ -336,15 +373,17 @@
   year: 2018
   original_language: ru
   genre: humour
-  age: [12, 16]
+  age: [12, 15]
+  best_age: 13
   length: medium
   main_themes: [comic_trouble]
-  tags: [adventurer, joker, family_home]
+  tags: [adventurer, joker, family_home, among_friends, real_world, last_century, funny, warm, easy, girl_lead, niche, short_stories]
   confirmed_by: https://weekend.rambler.ru/knigi/56094397-sokrovischa-detey-postsovetskogo-prostranstva-chitaem-otryvok-iz-knigi-mortal-kombat-i-drugie-90-e/
   annotation: >-
     Трудно поверить, что твоя взрослая тётя когда-то гонялась за коровой и готова была на всё ради вкладыша от жвачки. Однако вот рукопись, и подросток Кирилл читает в ней про девочку Женю из Кокчетава девяностых годов. Электричество там дают с перебоями, деньги добывают всей семьёй, а посмотреть любимый фильм до конца — большая удача. Взрослым это время запомнится как тяжёлое. Жене унывать некогда: у неё что ни рассказ, то происшествие.
   retellings:
-    comic_trouble: >-
-      Корова удирает, вор убегает, электричество гаснет на самом интересном месте. Женя бросается в каждую передрягу с азартом, и через годы именно они оказываются лучшими историями.
     poverty: >-
       В доме то нет света, то денег, и работать приходится всей семьёй. Детство от этого не отменяется: за вкладышем от жвачки можно охотиться, как за настоящим кладом.
+  hooks:
+    comic_trouble: >-
+      Корова удрала, вор убегает, свет выключили на самом интересном месте фильма. Добро пожаловать в девяностые.

@@ -4,20 +4,25 @@
   year: 2012
   original_language: en
   genre: realism
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [bullying]
-  tags: [outsider, school_life, new_school_moving]
+  main_themes: [bullying, appearance]
+  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, team_of_friends]
   confirmed_by: library-lists
   annotation: >-
     Август Пулман обожает «Звёздные войны», отлично шутит и больше всего любит Хеллоуин: в этот день все в масках и никто не смотрит на его лицо. Из-за редкой генетической ошибки он перенёс множество операций и никогда не ходил в школу. Теперь ему предстоит пятый класс в Нью-Йорке — со столовой, где надо к кому-то подсесть, и с детьми, которые боятся до него дотронуться. Об этом годе по очереди рассказывают сам Ави, его старшая сестра и их друзья, и у каждого обнаруживается своя трудная правда.
   retellings:
     bullying: >-
-      В том, что класс играет в чуму, лицо Ави не виновато: это выбор играющих. Выбрать можно и другое — как девочка, которая берёт свой поднос и садится с ним рядом.
+      В том, что класс играет в чуму, лицо Августа не виновато: это выбор играющих. Одна девочка выбирает другое — берёт поднос и садится рядом.
+    appearance: >-
+      На лицо Августа смотрят первую минуту. Тем, кто задержался на вторую, достаётся умный и очень смешной друг.
     illness_disability: >-
-      Диагноз замечают первым, но о человеке он сообщает меньше всего. Тем, кто задержался возле Ави дольше минуты, достаётся умный и очень смешной друг.
+      За плечами у Августа двадцать семь операций, а чувствует он себя самым обыкновенным — осталось, чтобы это заметили остальные.
+    new_kid: >-
+      Первая в жизни школа, и сразу пятый класс: самое страшное место в ней — столовая, где надо к кому-то подсесть.
     friendship: >-
-      Даже хороший друг может струсить и сказать подлость, чтобы сойти за своего. Джеку приходится узнать, что доверие возвращают поступками, причём у всех на виду.
+      Даже хороший друг может струсить и сказать подлость, чтобы сойти за своего. Возвращать доверие ему придётся поступками, у всех на виду.
 
 - id: panaeva-semeystvo-talnikovykh
   title: "Семейство Тальниковых"
@@ -26,16 +31,19 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: short
-  main_themes: [parents_conflict]
-  tags: [rebel, outsider, family_home, past_era]
+  main_themes: [unsafe_home]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, mother]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
     Восемь детей живут в одной тесной комнате с тараканами, а родителям почти нет до них дела. Наташа рассказывает о своём детстве без слёз, с ледяной насмешкой: вот маменька, которая зовёт дочерей уродами, вот вспыльчивый отец, вот гувернантка, изобретательная на кары. Девочке внушили, что она дурна собой и никому не нужна, поэтому внимание одного гостя ставит её в тупик. В 1848 году цензура запретила повесть за подрыв родительской власти.
   retellings:
+    unsafe_home: >-
+      Ни побоев, ни материнской холодности Наташа не заслужила. Ясный взгляд и союз с братьями и сёстрами помогают ей дорасти до дня, когда можно уйти.
     parents_conflict: >-
-      Наташа ничем не заслужила материнской холодности. Ясный взгляд и союз с братьями и сёстрами помогают ей дорасти до дня, когда можно выбирать самой.
+      Родителям нет дела до восьмерых детей, и Наташа называет это своими именами, не пытаясь никого оправдать.
     self_acceptance: >-
       Дома Наташе так долго перечисляли её недостатки, что она приняла этот список за зеркало. А человек со стороны видит совсем другую девушку.
 
@@ -44,19 +52,25 @@
   author: Кристофер Паолини
   year: 2002
   original_language: en
+  series: "Наследие"
+  standalone: false
   genre: fantasy
   age: [12, 16]
+  best_age: 13
   length: long
-  main_themes: [great_evil]
-  tags: [adventurer, protector, journey, magic_world]
+  main_themes: [magic_creatures, quest]
+  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, dragons, epic_fantasy, fae]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Спрятать дракона в лесу возле фермы можно, пока он маленький, но Сапфира растёт не по дням, а по часам. Эрагон слышит её мысли и скрывает питомицу даже от родных: Всадников в Империи давно истребили, и король не потерпит нового на свободе. Тайна обходится дорого — от дома остаются развалины. Теперь парень скачет по следу королевских слуг, а по вечерам получает синяки от старика Брома, который подозрительно хорошо фехтует для деревенского сказителя.
   retellings:
     great_evil: >-
       Эрагон выезжает из дома ради мести, но по дороге видит вырезанное селение и невольничий рынок. Личная обида вырастает в желание защищать, и оно ведёт дальше.
-    early_responsibility: >-
-      Заклинание отнимает столько же сил, сколько сама работа, и может убить того, кто замахнулся на лишнее. Даже избранному приходится учиться с камешка на ладони.
+  hooks:
+    magic_creatures: >-
+      Синий камень из леса трескается, и у деревенского парня появляется дракон — с характером, собственным мнением и доступом к его мыслям.
+    quest: >-
+      Через равнины, пустыню и горы, с погоней за спиной: днём в седле, вечером синяки от учебного меча и первые слова магии.
 
 - id: parr-tonya-glimmerdal
   title: "Тоня Глиммердал"
@@ -64,18 +78,22 @@
   year: 2009
   original_language: "no"
   genre: realism
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [family_secret]
-  tags: [adventurer, protector, family_home, animals_nature]
+  main_themes: [friendship, family_secret]
+  tags: [adventurer, protector, family_home, animals_nature, real_world, set_today, warm, funny, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_death, mountains, village, father, music]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда твоему лучшему другу за семьдесят, у него наверняка найдётся прошлое, о котором он тебе не рассказывал. Рыжей Тоне это и в голову не приходило: ей хватало лыж, снегокатов и войны с хозяином кемпинга, который терпеть не может детей. Но ворчун и скрипач Гунвальд попадает в больницу, а на его хуторе по-хозяйски устраивается незнакомая суровая женщина. В старую чужую ссору гроза норвежской долины влетает так же, как съезжает с горы, — не тормозя.
   retellings:
-    family_secret: >-
-      Тоня узнаёт, что её любимый Гунвальд сильно виноват перед близким человеком. Годы молчания ничего не уладили, и первый шаг теперь за тем, кто тогда был взрослым.
     friendship: >-
-      Лучший друг — тот, кто скажет тебе в лицо, что ты неправ, и после этого никуда не уйдёт. Тоне хватает духу и на то, и на другое.
+      Лучший друг — это кто скажет тебе в лицо, что ты старый дурень, и никуда после этого не уйдёт. Тоне хватает духу на то и на другое.
+    family_secret: >-
+      У лучшего друга Тони, оказывается, есть родной человек, о котором он молчал полжизни. Она твёрдо знает одно: дети в ссорах взрослых не виноваты.
+  hooks:
+    comic_trouble: >-
+      Испытания снегокатов на горной дороге, сальто на лыжах и песни во всё горло под окнами самого тихого кемпинга в стране.
 
 - id: parr-vafelnoe-serdtse
   title: "Вафельное сердце"
@@ -84,19 +102,23 @@
   original_language: "no"
   genre: humour
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [friendship]
-  tags: [quiet_observer, joker, family_home, grandparents, sea]
+  main_themes: [friendship, comic_trouble]
+  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparents, grandparent_loss, village, sea, friends_drifting]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Натянуть канатную дорогу между домами или загнать в катер всякую живность, как в Ноев ковчег, — для Лены это обычный день, а Трилле, как всегда, рядом. Они живут в норвежской бухте Щепки-Матильды, где есть море, лучший на свете дед и вафли бабы-тёти. Трилле точно знает, что Лена — его лучший друг, но никак не решится спросить, кто лучший друг у неё. За один год, очень смешной и местами очень горький, этот вопрос станет главным.
   retellings:
     friendship: >-
-      Трилле ждёт от Лены нужных слов, а она из тех, кто скорее свалится с каната, чем скажет что-нибудь нежное. Иногда ответ давно дан, только поступками.
+      Трилле очень нужно услышать, что он лучший друг, а Лена скорее свалится с каната, чем такое скажет. Приходится читать по поступкам.
     grief: >-
       Тоска по человеку болит ровно там, где с ним было хорошо. Трилле с дедом не прячут её друг от друга, и однажды в доме снова пахнет вафлями.
+    family_warmth: >-
+      Дед на мопеде, полный дом родни и горячие вафли, которыми в этой бухте лечат почти всё.
+  hooks:
     comic_trouble: >-
-      Почти каждая затея Лены кончается шишкой и семейным разбирательством. Зато отвечать за неё идут вдвоём, и вспоминать потом будет вся бухта.
+      Канатная дорога между окнами, корова в катере, курица на санках. Сотрясение мозга Лена считает обычными издержками.
 
 - id: pashnev-devochka-i-olen
   title: "Девочка и олень"
@@ -104,13 +126,16 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [vocation]
-  tags: [dreamer, quiet_observer, big_passion, school_life]
+  main_themes: [art_music]
+  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, last_century, moving, ends_tragically, moderate, girl_lead, some_romance, dated, note_child_death, note_illness, drawing, gifted, soviet_life, camp, unrequited_love]
   confirmed_by: https://beta.livelib.ru/review/5303572-devochka-i-olen-eduard-pashnev
   annotation: >-
     Московская школьница Надя Рощина рисует сразу набело, одной уверенной линией, и у неё уже бывают настоящие выставки. Дома копятся папки с рисунками, и отец бережёт каждый лист. А в Артеке у Нади появляются работа в пресс-центре, друзья и вожатый Марат, разговоры с которым значат для неё очень много. За вымышленной фамилией стоит настоящая художница — Надя Рушева.
   retellings:
+    art_music: >-
+      Надя рисует одной линией, без ластика, и берётся эта лёгкость из всего, что она прочла, передумала и не решилась сказать вслух.
     vocation: >-
       Лёгкая Надина линия берётся из прочитанного, передуманного и пережитого. Талант для неё — ежедневный способ разговаривать с миром, и ждать взрослости тут незачем.
 
@@ -121,36 +146,40 @@
   original_language: ru
   genre: adventure
   age: [12, 17]
+  best_age: 14
   length: long
-  main_themes: [survival]
-  tags: [protector, adventurer, past_era, journey]
+  main_themes: [swashbuckling]
+  tags: [protector, adventurer, past_era, journey, real_world, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_violence, note_abduction, norse_myths, treasure, knights, mountains, witches]
   confirmed_by: http://chitaem-vmeste.ru/reviews/zoloto-hravna
   annotation: >-
     Лыжный след на снегу виден издалека, и это очень плохо, когда за тобой погоня. Вильгельмина и Торлейв идут через зимнюю Норвегию тринадцатого века искать её пропавшего отца. Замешано тут старое золото, ради которого кому-то не жалко чужих жизней. От ночлега до ночлега двое, знакомые с детства, узнают друг друга заново. А в здешних лесах ещё верят в колдовство — и, возможно, не зря.
   retellings:
-    survival: >-
-      В зимних горах от погони не откупишься никаким золотом. Вильгельмину и Торлейва берегут быстрые лыжи, чужое гостеприимство и то, что ни один не бросит другого.
     first_love: >-
       Они выросли рядом и привыкли считать это дружбой. Дорога к фьордам показывает, как называется чувство, при котором чужая жизнь дороже своей.
+  hooks:
+    swashbuckling: >-
+      Средневековая Норвегия, разбойничье золото и погоня на лыжах, от которой не скрыться: след на снегу виден издалека.
+    thriller: >-
+      От ночлега до ночлега, через горы и замёрзшие реки, — а те, кому не жалко чужих жизней, всё ближе.
 
 - id: pastis-dnevnik-epik-feyl
   title: "Дневник «Эпик Фейл»: допущены ошибки"
   author: Стефан Пастис
   year: 2013
   original_language: en
+  series: "Дневник «Эпик Фейл»"
   genre: humour
   age: [11, 12]
+  best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, dreamer, investigation, school_life]
+  tags: [joker, dreamer, investigation, school_life, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_none, young_detectives, absurd, mother]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Если разгадка лежит прямо перед носом, сыщик Тимми пройдёт мимо и обвинит кого-нибудь другого. Свои провалы он записывает и зарисовывает с важностью гения, так что читатель всегда понимает больше рассказчика. Например, что от белого медведя в расследованиях мало толку, что с учёбой совсем беда, а у мамы копятся неоплаченные счета. Самое громкое дело Тимми устраивает себе сам: теряет мамин сегвей, взятый без спроса, и теперь должен найти его раньше, чем она хватится.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Тимми объясняет каждый свой провал происками врагов и потому проваливается всё грандиознее. Со стороны видно то, чего не видит он: признаться маме было бы куда дешевле.
-    poverty: >-
-      Дома копятся счета, квартира становится теснее, и Тимми строит планы на миллиарды. За его смешным хвастовством прячется серьёзное желание выручить маму.
+      Величайший сыщик города (по собственным данным) и его напарник, белый медведь, не раскрыли пока ни одного дела. Виноваты, разумеется, враги.
 
 - id: paterson-gilli-hopkins
   title: "Великолепная Гилли Хопкинс"
@@ -159,17 +188,16 @@
   original_language: en
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [orphan_adoption]
-  tags: [rebel, new_school_moving, family_home]
+  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, mother, anger]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/1847-paterson-k-velikolepnaya-gilli-khopkins
   annotation: >-
     У Гилли Хопкинс есть фотография красавицы мамы и твёрдое правило: ни к кому другому не привязываться. Поэтому необъятной добродушной Троттер, своей очередной приёмной матери, она хамит, робкого Уильяма Эрнеста пугает, а у слепого старика-соседа таскает деньги: дорога до Калифорнии, где живёт мама, стоит недёшево. В прежних семьях Гилли не задерживалась. А Троттер почему-то от неё не отказывается, и что с этим делать, совершенно непонятно.
   retellings:
     orphan_adoption: >-
-      Гилли нападает первой, чтобы её больше не успели бросить. Но пока бережёшь сердце для мамы с фотографии, легко проглядеть ту, что уже любит тебя и стоит за тебя горой.
-    guilt_conscience: >-
-      Письмо, отправленное со зла, назад из ящика не вынешь. Гилли узнаёт, что отвечать за сделанное придётся и что любить её от этого не перестанут.
+      Гилли кусается первой, чтобы её больше не успели бросить, и так бережёт сердце для мамы с фотографии, что едва не пропускает ту, кто уже стоит за неё горой.
 
 - id: paterson-iakova-ya-vozlyubil
   title: "Иакова Я возлюбил"
@@ -178,38 +206,43 @@
   original_language: en
   genre: realism
   age: [13, 17]
+  best_age: 14
   length: medium
   main_themes: [siblings]
-  tags: [quiet_observer, rebel, family_home, past_era, sea]
+  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, twins, in_shadow, sea, faith]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
   annotation: >-
     Сара Луиза старше своей сестры-близнеца на несколько минут — и уверена, что только эти минуты и была в центре внимания. Каролина хрупка, красива и чудесно поёт; на её уроки уходят деньги, которые Луиза помогает добывать ловлей крабов. Идут сороковые годы, рыбацкий островок в Чесапикском заливе понемногу съедает море. Сестре достаётся всё, о чём Луиза не смеет попросить, и обида грозит занять место её собственной жизни.
   retellings:
     siblings: >-
-      Пока Луиза подсчитывает, сколько любви досталось сестре, ей некогда спросить, чего хочет она сама. С этого вопроса и начинается выход из чужой тени.
-    rivalry: >-
-      Зависть держит Луизу на острове крепче любой бедности. Обогнать Каролину на её дороге невозможно, а на собственной обгонять никого не требуется.
+      Пока Луиза подсчитывает, сколько любви досталось сестре, ей некогда спросить, чего хочет она сама, — а выход из чужой тени начинается с этого вопроса.
     vocation: >-
       Одним дар достаётся с колыбели, другие ищут своё дело долго и кружным путём. Упрямство и руки, привыкшие к крабовым ловушкам, тоже кому-то очень нужны.
+    rivalry: >-
+      Зависть держит Луизу на острове крепче бедности. На дороге сестры её не обогнать, а на собственной обгонять никого не нужно.
 
 - id: paterson-most-v-terabitiyu
   title: "Мост в Терабитию"
+  other_titles: ["Мост в Теравифию"]
   author: Кэтрин Патерсон
   year: 1977
   original_language: en
   genre: realism
   age: [11, 14]
-  length: medium
-  main_themes: [grief]
-  tags: [dreamer, quiet_observer, school_life, family_home]
+  best_age: 12
+  length: short
+  main_themes: [friendship, grief]
+  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, drawing, village]
   confirmed_by: https://papmambook.ru/articles/2066
   annotation: >-
     Чтобы попасть в королевство Терабитию, надо ухватиться за старую верёвку и перелететь через русло ручья. Знают о нём двое пятиклассников, они же король и королева. Джесс — мальчик из бедной семьи, который любит рисовать и стесняется этого. Лесли — новенькая, которая живёт без телевизора, бегает быстрее мальчишек и умеет выдумать целую страну. Рядом с ней Джесс, который многого боится, пробует быть смелым. Повесть выходила и под названием «Мост в Теравифию».
   retellings:
+    friendship: >-
+      Хватило одного человека, который принял всерьёз твои рисунки, — и обычный лесок за ручьём стал королевством.
     grief: >-
-      В горе можно не верить, злиться, винить себя — всё это не делает тебя плохим. А то, что близкий человек успел тебе открыть, остаётся твоим, и однажды этим захочется поделиться.
+      В горе можно не верить, злиться и даже с аппетитом есть блины, и всё это не делает тебя плохим. А королевство, которое тебе открыли, остаётся твоим.
     loneliness: >-
-      В доме, полном сестёр, Джессу не с кем поговорить о главном. Хватает одного человека, который принял твои рисунки всерьёз, чтобы обычный лесок стал королевством.
+      В доме, полном сестёр, мальчику не с кем поговорить о главном, пока по соседству не селится странная новенькая.
 
 - id: pauzevang-oblako
   title: "Облако"
@@ -218,17 +251,19 @@
   original_language: de
   genre: dystopia
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [survival]
-  tags: [protector, rebel, hard_times, on_their_own, ecology]
+  main_themes: [apocalypse]
+  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, disaster, ecology, sibling_loss, parent_loss, refugees]
   confirmed_by: https://libcat.ru/knigi/proza/detskiaya-proza/46945-48-gudrun-pauzevang-oblako.html
   annotation: >-
     Посреди урока воет сирена: на атомной станции авария, и ветер несёт облако прямо на городок Янны-Берты. Родители в отъезде, дома только младший брат. Соседи уже умчались на машинах, и дети садятся на велосипеды. Благополучная Германия за несколько часов превращается в страну пробок, кордонов и паники. А потом начинается жизнь после катастрофы, в которой уцелевшим очень хочется не замечать пострадавших и поскорее всё забыть.
   retellings:
-    survival: >-
-      В общей панике одни захлопывают двери, другие подбирают чужих детей. Янна-Берта держится благодаря вторым и сама находит силы там, где может кому-то помочь.
     grief: >-
       Янне-Берте советуют надеть парик и делать вид, что ничего не было. Но ей нужно помнить своих и говорить о них вслух, иначе жить дальше не получается.
+  hooks:
+    apocalypse: >-
+      Сирена посреди урока, родители далеко, дороги забиты. У Янны-Берты есть велосипед, младший брат и немного времени, пока ветер не принёс облако.
 
 - id: pavlov-lunnaya-raduga
   title: "Лунная радуга"
@@ -236,36 +271,43 @@
   original_language: ru
   genre: science_fiction
   age: [14, 17]
+  best_age: 16
   length: long
-  main_themes: [self_acceptance]
-  tags: [outsider, thinker, investigation, future_science]
+  main_themes: [space]
+  tags: [outsider, thinker, investigation, future_science, set_in_future, thoughtful, demanding, man_lead, dated, note_death, superheroes]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Несколько космодесантников вернулись с Оберона после катастрофы, ушли в отставку и стали избегать людей. Там, где они побывали, находят испорченные экраны и загадочные «чёрные следы». Служба космической безопасности ведёт расследование, а Дэвид Нортон скрывает даже от жены, что с ним происходит. Земле предстоит решить, считать ли людьми тех, кого изменил дальний космос.
-  retellings:
-    self_acceptance: >-
-      Нортон ненавидит свои новые способности и прячет их, как болезнь. Но человеком его делает то, что он по-прежнему боится навредить другим.
+  hooks:
+    space: >-
+      С далёкого спутника Урана вернулись не все, а те, кто вернулся, прячутся от людей и зачем-то портят экраны.
     unsolved_mystery: >-
-      Следователи ищут угрозу, а находят людей в беде. Разгадка мало что даст, пока с ними не заговорят честно.
+      Чёрный след ладони на экране — единственная улика против людей, с которыми в космосе что-то произошло.
 
 - id: pekhov-kradushchiysya-v-teni
   title: "Крадущийся в тени"
   author: Алексей Пехов
   year: 2002
   original_language: ru
+  series: "Хроники Сиалы"
+  standalone: false
   genre: fantasy
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [great_evil]
-  tags: [adventurer, journey, magic_world]
+  main_themes: [quest, intrigue]
+  tags: [adventurer, joker, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, note_violence, note_death, note_frightening, note_alcohol, epic_fantasy, heist, fae, antihero, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучшему вору столицы предлагают выбор: тюрьма или заказ от самого короля. На севере пробуждается Неназываемый, и остановить его может лишь Рог Радуги, спрятанный в подземных усыпальницах Храд Спайна, откуда не возвращаются. Для начала Гаррету нужно добыть карты в проклятой части города и уцелеть между демонами и наёмными убийцами. А потом привыкший работать один вор отправится в путь с отрядом воинов, эльфами и несносным гоблином-шутом.
   retellings:
     great_evil: >-
-      Гаррет не считает себя героем и по доброй воле спасать мир не пошёл бы. Но там, где бессильны армии, может пройти один осторожный человек, который держит слово.
-    survival: >-
-      Вор жив, пока трезво оценивает опасность и не стыдится вовремя спрятаться. В походе к этому добавляется новое умение: доверять спину другим.
+      Вор не считает себя героем, но там, где бессильны армии, может пройти один осторожный человек, который держит слово.
+  hooks:
+    quest: >-
+      Мир спасёт вор — если доедет до гробниц, откуда не возвращаются, и по дороге не придушит королевского шута.
+    intrigue: >-
+      За лучшим вором столицы разом охотятся собратья по ремеслу, наёмные убийцы и демоны. Остаётся устроить так, чтобы они занялись друг другом.
 
 - id: pennak-glaz-volka
   title: "Глаз волка"
@@ -274,34 +316,43 @@
   original_language: fr
   genre: fairy_tale
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [loneliness]
-  tags: [quiet_observer, dreamer, animals_nature, journey, ecology]
+  main_themes: [animal_friend]
+  tags: [quiet_observer, dreamer, animals_nature, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_neglect, wild_animals, vets_zoos, global_south, ecology]
   confirmed_by: http://bibliogid.ru/podrobno/1848-pennak-d-glaz-volka
   annotation: >-
     Одноглазый волк поклялся больше никогда не интересоваться людьми, но какой-то мальчик день за днём неподвижно стоит перед его вольером. Смотреть одним глазом в два ужасно неудобно — и тогда мальчик закрывает один свой. Так в зоопарке начинается разговор без слов. В волчьем зрачке видны снега Аляски, охотники и золотая сестра Блёстка; в глазу мальчика по имени Африка — пустыня, саванна и всё, что он успел потерять.
   retellings:
+    animal_friend: >-
+      Мальчик ничего не просит у волка и не утешает его. Он просто закрывает один глаз, чтобы было поровну.
     loneliness: >-
-      Африка не утешает волка и ничего от него не требует: он приходит, ждёт и закрывает один глаз, чтобы быть на равных. После этого на мир снова хочется смотреть.
+      Волк решил, что в этом мире не на что смотреть и одним глазом, пока не нашёлся тот, кто приходит каждый день.
+  hooks:
+    animal_heroes: >-
+      Загляни в волчий зрачок: там снега Аляски, золотая сестра и ночь, когда пришли охотники.
 
 - id: pennak-kamo-agentstvo-vavilon
   title: "Камо. Агентство «Вавилон»"
   author: Даниэль Пеннак
   year: 1992
   original_language: fr
+  series: "Камо"
   genre: detective
   age: [11, 14]
+  best_age: 12
   length: short
   main_themes: [unsolved_mystery]
-  tags: [rebel, protector, investigation, school_life, books_writing]
+  tags: [rebel, protector, investigation, among_friends, real_world, last_century, twist, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_none, books_writing, mother]
   confirmed_by: http://bibliogid.ru/podrobno/1849-pennak-d-kamo-ideya-veka
   annotation: >-
     Камо проиграл маме пари и должен за три месяца выучить английский, поэтому пишет выбранной наугад англичанке самое хамское письмо, на какое способен. Ответ приходит на плотной бумаге, с восковой печатью — яростный и такой несчастный, что парижский школьник теряет покой. Теперь он не расстаётся со словарём и живёт от письма до письма. Лучшего друга это пугает: Кэти не знает, что такое метро и телефон, и пишет, похоже, из XVIII века.
   retellings:
-    unsolved_mystery: >-
-      Камо готов поверить в чудо, а его друг разглядывает штемпели и караулит у почты. Иногда трезвая голова рядом — лучшее, что можно предложить близкому человеку.
     first_love: >-
-      Ради Кэти Камо одолевает ненавистный английский, сам того не заметив. Чувство его настоящее, хотя по письмам мы всегда наполовину придумываем того, кто их пишет.
+      Ради девочки из писем Камо одолевает ненавистный английский, сам того не заметив, хотя наполовину её, конечно, выдумал.
+  hooks:
+    unsolved_mystery: >-
+      Подруга по переписке пишет гусиным пером и спрашивает, что такое метро. Откуда — и из какого века — приходят её письма?
 
 - id: pennak-sobaka-pyos
   title: "Собака Пёс"
@@ -309,39 +360,46 @@
   year: 1982
   original_language: fr
   genre: adventure
-  age: [11, 13]
+  age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [betrayal]
-  tags: [outsider, animals_nature, on_their_own]
+  main_themes: [animal_heroes, animal_friend]
+  tags: [outsider, animals_nature, on_their_own, real_world, last_century, moving, funny, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, dogs]
   confirmed_by: library-lists
   annotation: >-
     Он родился таким некрасивым, что его решили утопить, но выжил на свалке под Ниццей и отправился в город — искать хозяйку и как следует её воспитать. После улиц и собачьего приёмника Пса выбирает девочка по имени Пом. Сначала она души в нём не чает, а вернувшись в Париж, забывает, как надоевшую игрушку. Псу предстоит разобраться, что он сделал не так, да и он ли, — и можно ли научить человека дружить всерьёз.
   retellings:
+    animal_friend: >-
+      Обожать по настроению можно игрушку. Пёс согласен только на дружбу, в которой о тебе помнят и в скучный вторник.
     betrayal: >-
-      Пёс не стал хуже оттого, что Пом к нему охладела. Он перестаёт выпрашивать внимание и уходит к тем, кто его уважает, — с этого и начинается разговор на равных.
-    friendship: >-
-      Обожать по настроению легко, так любят игрушки. Псу нужна дружба, в которой помнят о другом и в скучный вторник, и меньшего он не принимает.
+      Пёс не стал хуже оттого, что девочка к нему охладела. Он перестаёт выпрашивать внимание и уходит к тем, кто его уважает.
+  hooks:
+    animal_heroes: >-
+      Выжить на свалке — полдела. Попробуй найти хозяйку и как следует её выдрессировать!
 
 - id: pennipaker-paks
   title: "Пакс"
   author: Сара Пеннипакер
   year: 2016
   original_language: en
+  series: "Пакс"
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [protector, animals_nature, journey, ecology]
+  main_themes: [animal_friend]
+  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, wild_animals, runaway, father, anger, pet_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ручной лис Пакс не умеет охотиться и не хочет уходить от дороги: его мальчик, конечно, сейчас вернётся. Лису не объяснишь, что начинается война и что оставить его в лесу велел отец Питера. А Питер не может простить себе, что послушался. Он уже вышел на поиски, но со сломанной ногой застрял у суровой отшельницы, которая знает о войне больше, чем хотела бы. Пока один учится ходить на костылях, другой учится быть диким, и в его лес приходят солдаты.
   retellings:
+    animal_friend: >-
+      Лис ждёт у дороги, потому что его мальчик обязательно вернётся. И мальчик идёт — за сотни километров, на костылях.
     guilt_conscience: >-
-      Питер промолчал, когда надо было спорить, и отменить этого нельзя. Зато можно повернуть назад и идти исправлять, хоть на костылях.
-    friendship: >-
-      Между мальчиком и лисом сотни километров, и в разлуке оба меняются. У каждого появляются новые близкие, но прежняя верность от этого не убывает.
-    war: >-
-      Воюющие не вносят в список потерь лис, реки и детей, оставленных у родни. Эта книга ведёт счёт честно, до последней норы.
+      Мальчик промолчал, когда надо было спорить, и этого не отменить. Зато можно повернуть назад и пойти исправлять.
+  hooks:
+    animal_heroes: >-
+      Половину истории рассказывает лис, который вырос на корме из миски и впервые ночует в лесу.
 
 - id: peretti-rasstoyanie-do-chereshni
   title: "Расстояние между мной и черешневым деревом"
@@ -350,15 +408,16 @@
   original_language: it
   genre: realism
   age: [11, 14]
+  best_age: 11
   length: medium
   main_themes: [illness_disability]
-  tags: [dreamer, outsider, school_life]
+  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, note_illness, note_loved_one_death, blind_deaf, cats]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мафальда собирается переехать на черешню в школьном дворе и жить в ветвях, как герой её любимой книги. Причина у неё серьёзная: девятилетняя итальянка слепнет и хочет встретить темноту в самом надёжном месте на свете. Дерево служит ей и линейкой — чтобы разглядеть его, приходится подходить всё ближе. Хорошо, что рядом оказываются друзья, которые над ней не ахают. С ними можно разобраться, без чего и вправду нельзя жить.
   retellings:
     illness_disability: >-
-      Мафальда вычёркивает из списка одно любимое дело за другим, пока не заводит новый — из того, для чего глаза не нужны. Самое важное оказывается именно в нём.
+      Мафальда вычёркивает из списка одно любимое дело за другим, а потом заводит новый — из того, для чего глаза не нужны.
     fear_courage: >-
       От темноты не спрятаться даже на черешне. Но в ней по-прежнему слышны голоса и можно нащупать чью-то руку, если признаться, что тебе страшно.
 
@@ -369,15 +428,18 @@
   original_language: en
   genre: romance
   age: [15, 17]
+  best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [dreamer, new_school_moving, school_life]
+  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film]
   confirmed_by: https://litres.uz/book/stefani-perkins/anna-i-francuzskiy-poceluy-68717184
   annotation: >-
     В Париже Анне уютнее всего в маленьких кинотеатрах: она мечтает стать кинокритиком, а в тёмном зале не нужно говорить по-французски. В здешнюю школу-пансион её отправил отец, не спросив согласия. Соседнее кресло всё чаще занимает одноклассник Этьен Сент-Клэр, и оба старательно называют это дружбой: он несвободен, а ей вроде бы нравится парень из родной Атланты. Выпускной год идёт к концу, и притворство обходится всё дороже — им самим и всей их компании.
   retellings:
     first_love: >-
-      Анна и Этьен так боятся перемен, что месяцами называют любовь дружбой. Недосказанность никого не бережёт: больно в итоге и им, и тем, кто рядом.
+      Париж, соседние кресла в кино, колени почти соприкасаются — и целый год оба уверяют, что это дружба. Больно от такой осторожности всем вокруг.
+    new_kid: >-
+      Первые дни Анна боится даже заказать обед, а потом осваивает чужой город по-своему: от кинотеатра к кинотеатру.
     betrayal: >-
       Анна не может простить подругу, пока сама не оказывается в точно такой же роли. Обида от этого не становится выдумкой, зато появляется возможность поговорить.
 
@@ -388,36 +450,43 @@
   original_language: ru
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [self_acceptance]
-  tags: [thinker, quiet_observer, family_home, school_life]
+  main_themes: [big_questions]
+  tags: [thinker, quiet_observer, family_home, school_life, real_world, set_today, thoughtful, easy, boy_lead, niche, short_stories]
   confirmed_by: http://old.kdb27.ru/articles/volki-na-parashyutakh
   annotation: >-
     С виду мальчик просто сидит и молчит, а на самом деле у него в голове идёт огромная работа. Он пытается понять взрослых, которые говорят одно, а делают другое, разбирает по косточкам собственные страхи и добирается даже до мыслей о смерти. Поводом служит любой пустяк, случившийся дома или в школе. Каждый рассказ занимает несколько страниц, и готового ответа в конце обычно нет: герой додумывает до того места, до которого хватило смелости.
   retellings:
-    self_acceptance: >-
-      Кажется, будто странные мысли водятся только в твоей голове. А потом встречаешь мальчика, которого тревожит ровно то же самое, и странность оказывается общей.
+    big_questions: >-
+      Почему взрослые говорят одно, а делают другое, и что значит умереть? Мальчик додумывает каждую мысль до того места, до которого хватает смелости.
     fear_courage: >-
       Страшно бывает всем, включая взрослых, которые об этом помалкивают. Герой рассматривает свои страхи подробно, со всех сторон, и некоторые от этого делаются смешными.
 
 - id: peyver-brat-moy-volk
   title: "Брат мой Волк"
+  other_titles: ["Брат Волк"]
   author: Мишель Пейвер
   year: 2004
   original_language: en
+  series: "Хроники тёмных времён"
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [survival]
-  tags: [outsider, protector, animals_nature, journey]
+  main_themes: [survival, animal_friend]
+  tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, wild_animals, wilderness, parent_loss, monsters]
   confirmed_by: https://newlib.net/nw_rd549145/p12
   annotation: >-
     Голодный Торак собирался съесть найденного волчонка, но вдруг обнаружил, что понимает его речь. Оба только что осиротели, и дальше они идут вместе — через первобытный Лес, где огонь, еду и одежду надо добывать своими руками. Отец, смертельно раненный одержимым медведем, взял с сына клятву найти далёкую гору на севере. Зверь бродит рядом и набирает силу, а первое же встреченное племя берёт мальчика в плен. Часть пути мы видим глазами волчонка, для которого Торак — просто бесхвостый брат.
   retellings:
+    animal_friend: >-
+      Для волчонка Торак — просто брат: бесхвостый, почти без нюха, но из своей стаи, а своих не бросают.
+  hooks:
     survival: >-
-      Торак берёт у Леса только нужное и пускает в дело каждую жилку добычи. Выживает тот, кто внимателен и помнит, что он тут не хозяин.
-    grief: >-
-      Горевать Тораку некогда, и тоска настигает его внезапно. Отцовские уроки звучат в памяти, а под боком сопит волчонок, тоже потерявший своих.
+      Шесть тысяч лет назад. У тебя отцовский нож, лук и волчонок, впереди зима, а по следу идёт медведь, в котором сидит демон.
+    great_evil: >-
+      Одержимый медведь с каждой ночью сильнее, и остановить его надо раньше, чем высоко поднимется красная звезда.
 
 - id: pikul-malchiki-s-bantikami
   title: "Мальчики с бантиками"
@@ -426,17 +495,20 @@
   original_language: ru
   genre: historical
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [vocation]
-  tags: [dreamer, adventurer, hard_times, big_passion, sea]
+  main_themes: [war, vocation]
+  tags: [dreamer, adventurer, hard_times, big_passion, school_life, real_world, last_century, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_loved_one_death, note_death, note_hunger, note_alcohol, note_child_death, sea, second_world_war, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Переживший блокадную зиму Савка Огурцов скрывает от врачей больную руку, лишь бы попасть в школу юнг на Соловках. Вместо кораблей мальчишек ждут лес, землянки, которые надо вырыть самим, и бескозырки с обидными бантиками вместо лент. Савка учится на рулевого и неожиданно влюбляется в гирокомпас. Впереди настоящий эсминец и северное море. Пикуль сам был таким юнгой.
   retellings:
-    vocation: >-
-      Савка мечтал о море вообще, а нашёл один прибор, о котором хочет знать всё. С такого жадного интереса и начинается профессия.
     war: >-
-      Юнги рвутся в бой, а их заставляют учиться. На корабле выяснится почему: от знаний подростка зависит жизнь всей команды.
+      Юнги рвутся в бой, а их сажают за парты в землянках. На эсминце выяснится почему: от знаний подростка зависит вся команда.
+    vocation: >-
+      Савка мечтал о море вообще, а влюбился в один прибор — гирокомпас — и хочет знать о нём всё. Так и начинается профессия.
+    real_work: >-
+      Флотская служба с самого начала: шлюпки, узлы, вахты и первый шторм, в который всё равно надо работать.
 
 - id: pirs-tom-i-polnochnyy-sad
   title: "Том и полночный сад"
