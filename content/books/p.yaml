@@ -516,18 +516,22 @@
   year: 1958
   original_language: en
   genre: fantasy
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [loneliness]
-  tags: [dreamer, summer_holidays, magic_nearby]
+  main_themes: [time_travel]
+  tags: [dreamer, summer_holidays, among_friends, magic_nearby, last_century, long_ago, warm, moving, twist, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, balls_manors]
   confirmed_by: https://libking.ru/books/child-/child-prose/594769-28-filippa-pirs-tom-i-polnochnyy-sad.html
   annotation: >-
     Старинные часы в прихожей бьют тринадцать раз, и за дверью, где днём стоят мусорные баки, открывается огромный сад. Тома отправили к дяде с тётей из-за кори брата, и он умирал от скуки, а теперь каждую ночь убегает туда играть. В саду его почти никто не видит, кроме сироты Хетти в старомодном платье, и каждый из двоих считает призраком другого. Только время там идёт по-своему, а день отъезда домой всё ближе.
   retellings:
-    loneliness: >-
-      Тому не с кем играть, Хетти — лишняя в чужом доме, и их тоска оказывается сильнее часов. Тот, кому ты нужен, может быть совсем рядом, хотя и выглядит неожиданно.
     friendship: >-
-      Хетти взрослеет быстрее Тома, и удержать её в саду нельзя. Друзья меняются с разной скоростью, но то, что они пережили вместе, никуда не пропадает.
+      Девочка из сада взрослеет быстрее Тома, и удержать её нельзя, но то, что они пережили вместе, никуда не пропадёт.
+    loneliness: >-
+      Тому не с кем играть, девочка из сада лишняя в чужом доме, и их тоска оказывается сильнее часов.
+  hooks:
+    time_travel: >-
+      Часы бьют тринадцать, и вместо двора с мусорными баками за дверью лето, которое кончилось много десятков лет назад.
 
 - id: pitcher-moya-sestra
   title: "Моя сестра живёт на каминной полке"
@@ -535,20 +539,23 @@
   year: 2011
   original_language: en
   genre: realism
-  age: [13, 17]
+  age: [14, 16]
+  best_age: 14
   length: medium
-  main_themes: [grief]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, addiction]
+  main_themes: [grief, prejudice]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, cats]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Единственного друга десятилетнему Джейми приходится скрывать от отца: Сунья носит хиджаб. А отец винит всех мусульман на свете с тех пор, как его дочь Роза погибла при взрыве. Урна с её прахом стоит на каминной полке и получает больше внимания, чем двое живых детей. Отец пьёт, мама ушла, в новой школе Джейми задирают. Он рассказывает обо всём этом прямо и часто смешно — и никак не поймёт, почему должен горевать о сестре, которую почти не помнит.
   retellings:
     grief: >-
-      В одной семье горюют по-разному, и плакать по заказу никто не обязан. Помнить погибшую Розу можно так, чтобы в доме оставалось место и для живых детей.
+      Джейми не плачет о сестре, которую почти не помнит, и он не обязан: в одной семье горюют по-разному, а живым детям тоже нужно место в доме.
     prejudice: >-
-      Отец видит в платке Суньи врага, а Джейми — плащ супергероя. Даже огромное горе не даёт права обвинять человека в том, что сделали другие.
+      Отец видит в платке Суньи врага, а Джейми — плащ супергероя, и прав из них двоих десятилетний.
     divorce: >-
       Джейми думает, что мама вернётся, если он совершит что-нибудь выдающееся. Но поступки взрослых от детских стараний не зависят, а вторая сестра любит его без всяких подвигов.
+    unsafe_home: >-
+      Отец пьёт и забывает про ужин, и дети в этом не виноваты; дом держится на пятнадцатилетней сестре, хотя не должен бы.
 
 - id: pittsorno-poslushay-moyo-serdtse
   title: "Послушай моё сердце"
@@ -557,17 +564,20 @@
   original_language: it
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: long
-  main_themes: [injustice_repression]
-  tags: [rebel, dreamer, school_life, past_era, books_writing]
+  main_themes: [teachers]
+  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда Приска видит несправедливость, сердце у неё колотится так, что подруги пугаются, — а с новой учительницей оно колотится каждый день. Синьора Сфорца сладко улыбается дочкам важных родителей и изводит двух девочек из нищих семей, чтобы выжить их из образцового класса. Послевоенная Италия, взрослые считают, что учитель всегда прав. Тогда Приска, Элиза и Розальба объявляют ей войну. В их арсенале дерзкие планы, сочинённые Приской истории и одна черепаха.
   retellings:
-    injustice_repression: >-
-      Из класса выживают других, и Приска могла бы спокойно учиться дальше. Но она отказывается привыкать к чужому унижению и воюет чем умеет, в том числе пером.
+    teachers: >-
+      Взрослые уверены, что учительница всегда права. Приска, две её подруги и одна черепаха готовы доказать обратное.
     poverty: >-
       Двух девочек стыдят за нищету, как за плохое поведение. А ведь в опрятности и успехах их одноклассниц столько простого везения: дома есть мыло, обед и свободный вечер.
+    prejudice: >-
+      Из класса выживают чужих, бедных девочек, и Приска могла бы спокойно учиться дальше, но привыкать к этому она отказывается.
 
 - id: pivovarova-troyka-s-minusom
   title: "Тройка с минусом, или Происшествие в 5 «А»"
@@ -576,17 +586,20 @@
   original_language: ru
   genre: realism
   age: [11, 12]
+  best_age: 11
   length: short
-  main_themes: [guilt_conscience]
-  tags: [quiet_observer, joker, school_life]
+  main_themes: [exams]
+  tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, gifted, girls_friendship, soviet_life, lies]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В пятом «А» пропал классный журнал — как раз после того, как безупречная Аня Залетаева получила тройку с минусом. Аня — круглая отличница и гордость класса, её всем ставят в пример, и дружить с болтушкой Тосей Одуванчиковой она не собирается. А Тося только об этом и мечтает. Добавьте письмо от мальчика, контрольную и хулигана Агафонова, на которого удобно подумать, — и спокойной жизни конец.
   retellings:
+    exams: >-
+      Одна-единственная тройка с минусом, и для Ани рушится мир. Страх перестать быть идеальной заводит её куда дальше любой двойки.
     guilt_conscience: >-
-      Страх перестать быть идеальной может завести дальше любой двойки. Легче становится в ту минуту, когда всё рассказано хотя бы одному человеку.
+      Пока подозревают другого, молчать всё тяжелее; легче становится в ту минуту, когда всё рассказано хотя бы одному человеку.
     friendship: >-
-      Смешная Тося казалась Ане совсем неподходящей подругой. Но в беде нужен как раз тот, кто сядет рядом и выслушает.
+      Смешная болтушка казалась Ане совсем неподходящей подругой, а в беде нужна как раз та, что сядет рядом и выслушает.
 
 - id: po-zolotoy-zhuk
   title: "Золотой жук"
@@ -595,15 +608,16 @@
   original_language: en
   genre: detective
   age: [11, 16]
+  best_age: 13
   length: short
   main_themes: [unsolved_mystery]
-  tags: [thinker, outsider, investigation]
+  tags: [thinker, outsider, investigation, real_world, long_ago, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_discrimination, ciphers, treasure, pirates]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отшельник Легран ловит жука, тяжёлого и блестящего, как слиток золота, — и с того дня будто сходит с ума. Он исписывает грифельную доску цифрами, пропадает неизвестно где, а потом зовёт друга в загадочный поход с лопатами и велит старому слуге лезть на огромное дерево. Спутники почти уверены, что беднягу пора лечить. Короткая повесть с острова у берегов Южной Каролины, в которой есть настоящий шифр: его можно разгадывать вместе с героем.
-  retellings:
+  hooks:
     unsolved_mystery: >-
-      Перед строчками бессмысленных значков Легран начинает с простого: считает, какой встречается чаще. Так неприступная тайна распадается на маленькие задачи, и каждая по силам.
+      Череп на ветке, жук на шнурке и несколько строк бессмысленных значков. Шифр настоящий — бери карандаш.
 
 - id: pogodin-dubravka
   title: "Дубравка"
@@ -611,37 +625,20 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: short
-  main_themes: [loneliness]
-  tags: [rebel, outsider, summer_holidays, sea]
+  main_themes: [growing_up]
+  tags: [rebel, outsider, summer_holidays, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, niche, sea, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Дубравка выросла у моря и ни в чём не уступает мальчишкам, но этим летом рассорилась с ними и сама не понимает, что с ней творится. Старшие её не принимают, прежние игры опротивели. И тут в доме появляется приезжая Валентина Григорьевна, такая красивая, что хочется ходить за ней следом и добывать для неё цветы. Делить её дружбу Дубравка не намерена ни с кем, особенно с соседом, отцом двух малышей.
   retellings:
+    growing_up: >-
+      Из мальчишеской ватаги Дубравка выросла, до старших не доросла и злится на весь свет, не понимая, что это с ней такое.
     loneliness: >-
-      Бывает время, когда из детской компании уже вырос, а до взрослой не дорос. Дубравка уплывает от всех на свой камень в море, хотя больше всего ей нужен человек, который поймёт.
+      Дубравка уплывает от всех на свой камень в море, хотя больше всего ей нужен человек, который поймёт.
     friendship: >-
       Восхищаясь человеком, хочется забрать его себе целиком. Дубравке приходится узнать, что ревность ранит как раз того, кем дорожишь.
-
-- id: pogorelskiy-chernaya-kuritsa
-  title: "Чёрная курица, или Подземные жители"
-  author: Антоний Погорельский
-  year: 1829
-  original_language: ru
-  genre: fairy_tale
-  age: [11, 12]
-  length: short
-  main_themes: [temptation]
-  tags: [dreamer, school_life, magic_nearby]
-  public_domain: true
-  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
-  annotation: >-
-    Алёша спасает от кухаркиного ножа любимую курицу, а ночью она окликает его по имени и зовёт за собой. Под старым петербургским пансионом, где мальчик скучает один по выходным, скрыто целое королевство, и Чернушка в нём — главный министр. В награду Алёша может просить что угодно и просит первое, что пришло в голову: всегда знать урок, не уча его. Условие одно — никому не рассказывать о подземных жителях.
-  retellings:
-    temptation: >-
-      Конопляное зёрнышко отвечает за Алёшу, а гордится он так, будто трудился сам. Незаслуженная похвала приносит с собой вечный страх, что зёрнышко потеряется.
-    guilt_conscience: >-
-      Испугавшись, Алёша подводит тех, кто ему доверился. Не всё удаётся вернуть, но можно принять прощение и жить так, чтобы оно не пропало даром.
 
 - id: pogorelskiy-monastyrka
   title: "Монастырка"
@@ -650,18 +647,19 @@
   original_language: ru
   genre: romance
   age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [dreamer, new_school_moving, past_era]
+  main_themes: [first_love]
+  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, warm, ends_well, demanding, girl_lead, much_romance, dated, note_abduction, note_discrimination, note_loved_one_death, note_death, note_animal_death, balls_manors, village]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Выпускница Смольного Анюта возвращается из Петербурга в малороссийскую глушь, где всё оказывается совсем не таким, как ей мечталось. Сирота понемногу привыкает к простодушной тётушке и её дочкам, встречает офицера Блистовского, дело идёт к свадьбе. Но нужно согласие опекуна, Клима Сидоровича Дюндика, а у его грозной супруги на девушку собственные виды. Старинный роман с письмами к подруге, смешными помещиками, глухим лесным хутором и неожиданным заступником.
   retellings:
-    orphan_adoption: >-
-      По бумагам Анютой распоряжается опекун, а мать ей заменила тётушка, у которой никаких прав нет. Родного человека узнаёшь по заботе, даже если манеры у него не столичные.
     first_love: >-
       Анюту прячут от жениха и требуют послушания. Кроткая девушка готова стерпеть многое, но, когда ей сватают другого, отвечает так твёрдо, что опекун теряется.
+    orphan_adoption: >-
+      По бумагам Анютой распоряжается опекун, а мать ей заменила тётушка, у которой никаких прав нет. Родного человека узнаёшь по заботе, даже если манеры у него не столичные.
 
 - id: polevoy-povest-o-nastoyashchem-cheloveke
   title: "Повесть о настоящем человеке"
@@ -670,15 +668,18 @@
   original_language: ru
   genre: historical
   age: [12, 17]
+  best_age: 14
   length: long
-  main_themes: [illness_disability]
-  tags: [adventurer, rebel, hard_times, big_passion]
+  main_themes: [illness_disability, war]
+  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, aviation, second_world_war, mobility]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сбитый лётчик восемнадцать суток выбирается с раздробленными ступнями через зимний лес к своим. В госпитале Алексею Мересьеву ампутируют ноги, и тут начинается самое трудное: он не понимает, зачем жить без неба. Сосед по палате, комиссар Воробьёв, подсовывает ему старую журнальную заметку. Так появляется цель, которую врачи считают невозможной, — снова сесть в истребитель. У героя был реальный прототип.
   retellings:
     illness_disability: >-
-      Отчаяние отступает, когда у Мересьева появляется задача на завтра: шаг, коридор, потом танец. И когда рядом есть люди, которые верят раньше него самого.
+      Отчаяние отступает, когда у лётчика без ног появляется задача на завтра: шаг, потом коридор, потом — вальс.
+    war: >-
+      Свой главный бой лётчик ведёт на больничной койке, а выходили его голодные люди из сожжённой деревни, отдавшие последнюю курицу.
     survival: >-
       Весь путь до своих невозможно даже представить, поэтому Алексей считает шаги до ближайшей передышки. Из таких отрезков и складывается спасение.
 
@@ -689,15 +690,16 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 14
   length: medium
   main_themes: [war]
-  tags: [dreamer, protector, hard_times, books_writing]
+  tags: [dreamer, protector, hard_times, real_world, set_today, moving, dark, thoughtful, moderate, girl_lead, niche, note_war, note_loved_one_death, note_child_death, note_death, note_discrimination, note_hunger, note_violence, parent_loss, sibling_loss, ethnic_roots, books_writing]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У Марты есть все причины ненавидеть: ей двенадцать, а папы и младшего брата уже нет в живых. Война в её городе идёт между вчерашними соседями, и о человеке теперь первым делом спрашивают, какой он национальности. На карте этого места не найти — автор не даёт ему названия. В холоде, под обстрелами Марта продолжает складывать стихи и привязываться к людям, хотя уже знает, чем это грозит. Ненавидеть было бы проще, но у неё плохо получается.
   retellings:
     war: >-
-      Под обстрелом проще всего возненавидеть разом всех, кто на другой стороне. Марта упрямо помнит, что и там хоронят своих и больно там так же.
+      Под обстрелом проще всего возненавидеть разом всех, кто на той стороне, а Марта упрямо помнит, что и там хоронят своих.
     grief: >-
       Без папы и брата Марте кажется, что кончилась жизнь вообще. Она возвращается по крупице — строчкой, разговором, новым другом, — и память об ушедших этому не мешает.
     prejudice: >-
@@ -710,19 +712,18 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 15
   length: short
-  main_themes: [loneliness]
-  tags: [rebel, dreamer, school_life, books_writing]
+  main_themes: [teachers]
+  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, soviet_life, unrequited_love]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Девятый класс пишет сочинение о счастье, и за самый искренний ответ ученицу стыдят при всех. Поэт Генка Шестопал, безответно влюблённый в первую красавицу, решает, что так этого оставлять нельзя. Тем временем молодая англичанка ссорится с классом из-за вороны, а лучший учитель, историк Мельников, устал от фальши и сомневается, может ли учить дальше. Всё это умещается в три школьных дня.
   retellings:
-    loneliness: >-
-      Генке кажется, что его никто не слышит, и то же самое чувствует его учитель. Иногда понимающий человек стоит совсем рядом, у доски.
-    first_love: >-
-      Над Генкиным чувством посмеиваются, но оно принадлежит ему и делает его поэтом. Отсутствие взаимности этого не отнимает.
-    vocation: >-
-      Сомневаться в своём деле случается и лучшим. Мельникова удерживают ученики, которым нужен хотя бы один взрослый, говорящий всерьёз.
+    teachers: >-
+      Историк устал от фальши и готов уйти из школы, но девятому классу нужен хотя бы один взрослый, который говорит всерьёз.
+    heartbreak: >-
+      Над Генкиным чувством посмеиваются, ответа на него нет, и всё же оно его собственное — и делает его поэтом.
 
 - id: pomyalovskiy-ocherki-bursy
   title: "Очерки бурсы"
@@ -731,18 +732,21 @@
   original_language: ru
   genre: realism
   age: [15, 17]
+  best_age: 16
   length: medium
   main_themes: [bullying]
-  tags: [outsider, rebel, school_life, past_era]
+  tags: [outsider, rebel, school_life, past_era, real_world, long_ago, dark, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, note_hunger, note_suicide_mention, note_animal_cruelty, note_death, boarding_school, russian_history]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     В этой школе зубрят, не понимая ни слова, могут высечь четыре раза за день, а за одной партой с детьми сидят великовозрастные второгодники. Бурса, духовное училище середины XIX века, живёт как отдельное государство: тут есть свои силачи, ростовщики, доносчики и беглецы. Новичок, прозванный Карасём, приходит сюда из любящего дома и в первый же день узнаёт здешние порядки на собственной шкуре. Помяловский сам прошёл бурсу и пишет о ней с яростью и мрачным юмором.
   retellings:
     bullying: >-
-      В бурсе бьют сверху вниз: учитель — ученика, тот — новичка. Карась ничем этого не заслужил, и автор делает то, чего такой порядок боится больше всего, — рассказывает о нём вслух.
+      В бурсе бьют сверху вниз: учитель ученика, тот новичка. Никто из них этого не заслужил, и автор делает то, чего такой порядок боится, — рассказывает вслух.
+    teachers: >-
+      Здесь учат розгой и зубрёжкой, и весь ум учеников уходит на войну с начальством.
     injustice_repression: >-
-      Розга достаётся правому и виноватому, и дети перестают верить, что стараться есть смысл. Карася держит память о доме, где с ним обращались по-человечески.
+      Розга достаётся правому и виноватому, и новичка держит только память о доме, где с ним обращались по-человечески.
 
 - id: ponomareva-boishsya-li-ty-temnoty
   title: "Боишься ли ты темноты?"
@@ -751,34 +755,39 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [grief]
-  tags: [outsider, quiet_observer, new_school_moving, on_their_own]
+  main_themes: [orphan_adoption, grief]
+  tags: [outsider, quiet_observer, new_school_moving, on_their_own, real_world, set_today, moving, dark, ends_well, moderate, boy_lead, man_lead, niche, note_loved_one_death, note_bullying, note_violence, note_mental_illness, note_illness, note_corporal_punishment, note_war, orphanage, parent_loss, foster_family]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ночью в детском доме не спят двое: новенький, которому снится авария, и воспитатель, который вернулся с войны. Ярославу четырнадцать, ещё недавно у него были мама и папа, и постоять за себя среди здешних ребят он не умеет. Сергей умеет, зато плохо представляет, как разговаривать с чужим горем, — он и со своим прошлым не разобрался. Привязываться друг к другу ни один не собирался. Оба слишком хорошо знают, как бывает, когда человека теряешь.
   retellings:
-    grief: >-
-      Ярославу кажется, что настоящая жизнь кончилась на той дороге, а осталась одна видимость. Сергей не торопит его и не утешает — он просто не спит рядом, пока темно.
     orphan_adoption: >-
-      Довериться чужому взрослому страшно, и взрослому страшно не меньше. Ярослав и Сергей сближаются медленно, и право на ошибку есть у обоих.
+      Довериться чужому взрослому страшно, и взрослому страшно не меньше, так что право на ошибку есть и у Ярослава, и у его воспитателя.
+    grief: >-
+      Ярославу кажется, что его жизнь кончилась на той дороге. Ночной воспитатель не торопит и не утешает, он просто не спит рядом, пока темно.
 
 - id: porter-pollianna
   title: "Поллианна"
   author: Элинор Портер
   year: 1913
   original_language: en
+  series: "Поллианна"
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [dreamer, new_school_moving, family_home]
+  main_themes: [quiet_joys, orphan_adoption]
+  tags: [dreamer, new_school_moving, family_home, real_world, long_ago, warm, moving, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_illness, foster_family, parent_loss, mobility]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Однажды Поллианна ждала куклу, а получила костыли, и папа придумал игру: в чём угодно находить, чему порадоваться. Теперь папы нет, и девочку из чувства долга берёт к себе суровая тётя Полли. Каморка на чердаке, ужин из хлеба с молоком — наказать такую племянницу решительно невозможно. В игру понемногу втягиваются капризная больная, угрюмый богач и полгорода. Но приходит день, когда сама Поллианна не может найти ни одного повода для радости.
   retellings:
+    quiet_joys: >-
+      Нет зеркала — значит, не видно веснушек. Поллианна ищет, чему порадоваться, с азартом кладоискателя и заражает этим целый город.
     orphan_adoption: >-
-      Тётя собиралась только исполнить долг, а Поллианна ведёт себя так, будто её здесь ждали. Она тоскует по папе, и всё же её доверие понемногу отогревает дом.
+      Тётя собиралась только исполнить долг, а Поллианна ведёт себя так, будто её здесь ждали, — и понемногу это становится правдой.
     illness_disability: >-
       Советовать радость другим оказалось легче, чем найти её, когда сама не можешь встать. В такие дни можно не справляться: тогда очередь тех, кому ты когда-то помогла.
 
@@ -788,51 +797,60 @@
   year: 1892
   original_language: ru
   genre: realism
-  age: [11, 14]
+  age: [11, 13]
+  best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [protector, quiet_observer, school_life, new_school_moving]
+  tags: [protector, quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, note_bullying, note_discrimination, note_child_death, note_loved_one_death, note_death, note_illness, boarding_school, friend_loss, father]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Боря Буланов вырос в деревне, у него никогда не было товарищей — и вот их сразу целый пансион. В гимназии XIX века на спор объедаются пирожными, затевают побег в Америку, презирают доносчиков и побаиваются кулаков Угрюмова. Боре хочется со всеми ладить, но смеяться над рыжим чудаком по фамилии Ша он не может. Хорошо, что есть отец, которому можно честно обо всём написать, и Воля Яковенко — первый в жизни настоящий друг.
   retellings:
     friendship: >-
-      Товарищами в пансионе зовутся все, кто спит в одной спальне. А другом Боре становится тихий Воля: ему можно рассказать всё, и одного его взгляда хватает, чтобы бросить дурную затею.
+      Товарищами в пансионе зовутся все, кто спит в одной спальне, а другом Боре становится один — тот, кому можно рассказать всё.
     peer_pressure: >-
-      Когда мальчишки в спальне изводят старика-воспитателя, Борю тянет за остальными, но его останавливает стыд. А за нескладного Ша он вступается один. Оказывается, так тоже можно остаться своим.
+      Борю тянет за остальными, когда те изводят старика-воспитателя, но его останавливает стыд. А за нескладного одноклассника он вступается один.
     grief: >-
       Потеря застаёт Борю врасплох, и даже проститься его не пускают. Приехавший отец не торопит сына утешиться: он видит его тоску и понимает её.
 
 - id: pratchett-izumitelnyy-moris
   title: "Изумительный Морис и его учёные грызуны"
+  other_titles: ["Удивительный Морис и его учёные грызуны"]
   author: Терри Пратчетт
   year: 2001
   original_language: en
   genre: fantasy
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [joker, thinker, animals_nature, magic_world]
+  main_themes: [animal_heroes, intrigue]
+  tags: [joker, thinker, animals_nature, investigation, magic_world, timeless, funny, gripping, thoughtful, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_frightening, note_hunger, cats, heist, retold_tale, satire, antihero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Говорящий кот Морис придумал идеальную аферу: его крысы устраивают в городе нашествие, его мальчишка с дудочкой их уводит, выручка делится. Беда в том, что поумневшие крысы обзавелись совестью и согласны только на одно, последнее дело. А городок попался странный: жители голодают, крысоловы процветают, в подвалах же не видно ни одной местной крысы. Зато там есть кто-то другой, и он умеет забираться в чужие мысли.
   retellings:
     guilt_conscience: >-
       Вместе с разумом Морису досталась память о том, что он натворил. Отменить этого нельзя, зато можно признаться и теперь всякий раз спрашивать обед, не умеет ли тот говорить.
-    prejudice: >-
-      Люди и крысы веками знали друг о друге всё самое худшее. Чтобы ужиться, им нужно скучное чудо: сесть за один стол и договориться по пунктам.
+  hooks:
+    animal_heroes: >-
+      Крысы поумнели, взяли себе имена с консервных банок и заговорили об этике. Коту, который ведёт их дела, только этого не хватало.
+    intrigue: >-
+      Крысы изображают нашествие, мальчик дудит, кот считает деньги. Схема работала, пока не попался город, где уже жульничает кто-то другой.
 
 - id: pratchett-malenkiy-svobodnyy-narodets
   title: "Маленький свободный народец"
+  other_titles: ["Вольные мальцы"]
   author: Терри Пратчетт
   year: 2003
   original_language: en
+  series: "Тиффани Болен"
   genre: fantasy
   age: [11, 15]
+  best_age: 12
   length: long
-  main_themes: [siblings]
-  tags: [thinker, protector, magic_nearby, magic_world, grandparents]
+  main_themes: [great_evil]
+  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, witches, fae, grandparent_loss, warrior_girl, satire]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Увидев в речке чудовище, Тиффани идёт домой, берёт чугунную сковородку и возвращается. Она живёт на овечьей ферме, отлично делает сыр, прочла словарь от корки до корки и намерена стать ведьмой. Случай проверить себя приходит раньше времени: Королева эльфов утаскивает её вечно липкого младшего брата в страну снов. В помощники достаются говорящая жаба и орава крошечных синих человечков, лучших в мире воров и драчунов.
@@ -841,46 +859,57 @@
       Тиффани совсем не уверена, что любит ноющего братца. Но он её брат, и этого хватает, чтобы пойти за ним со сковородкой: забота не всегда похожа на нежность.
     grief: >-
       Бабушка почти ничего не говорила, и Тиффани жалеет о несказанном. Понемногу она замечает, сколько бабушкиного осталось в холмах и в её собственной привычке заступаться.
-    vocation: >-
-      Школу для ведьм Тиффани ищет как волшебный замок. Учёба же давно идёт: всякий раз, когда она видит то, что есть на самом деле, и проверяет собственные мысли.
+  hooks:
+    great_evil: >-
+      У Королевы эльфов армия ночных кошмаров. У Тиффани сковородка, здравый смысл и толпа синих хулиганов ростом с ладонь. Королеву даже жалко.
+    myths: >-
+      Забудь о феях с крылышками: здешний волшебный народец ворует овец, бьёт головой и боится только законников.
 
 - id: pratchett-mor-uchenik-smerti
   title: "Мор, ученик Смерти"
   author: Терри Пратчетт
   year: 1987
   original_language: en
+  series: "Плоский мир. Смерть"
   genre: fantasy
   age: [13, 17]
+  best_age: 15
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, dreamer, big_passion, magic_world]
+  tags: [joker, dreamer, big_passion, magic_world, timeless, funny, thoughtful, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, satire, absurd, afterlife, royal_court]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На ярмарке подмастерьев нескладного Мора не берёт никто, пока в полночь за ним не приезжает сам Смерть. Постигать тайны бытия приходится с уборки конюшни. Хозяин любит кошек и всё чаще отлучается, пытаясь понять, что люди называют весельем. Получив косу, Мор из жалости спасает принцессу, которой полагалось погибнуть, и решает никому об этом не говорить. Теперь в Плоском мире две реальности, и одна неумолимо надвигается на другую.
   retellings:
+    big_questions: >-
+      Почему хорошие умирают, а негодяи живут? Мор требует справедливости у того единственного, кто точно знает, что её не завезли.
+  hooks:
     comic_trouble: >-
-      Мор так боится сознаться начальнику в одной ошибке, что едва не ломает мироздание. Чем дольше латаешь промах тайком, тем больше вселенной уходит на заплатки.
-    vocation: >-
-      Работа незаметно переделывает человека под себя: у Мора меняется даже голос. Осваивая ремесло, стоит решить, какую часть себя ты ему не отдашь.
+      Смерть взял стажёра и ушёл в отгул. Стажёр пожалел принцессу, и теперь мироздание трещит по швам, а признаться начальнику как-то неловко.
+    magic_school: >-
+      Учиться у Смерти: жильё, стол, казённая лошадь и хождение сквозь стены. Начинать, правда, придётся с навоза.
 
 - id: pratchett-tolko-ty-mozhesh-spasti
   title: "Только ты можешь спасти человечество"
   author: Терри Пратчетт
   year: 1992
   original_language: en
+  series: "Джонни Максвелл"
   genre: science_fiction
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [war]
-  tags: [quiet_observer, protector, magic_nearby]
+  main_themes: [games]
+  tags: [quiet_observer, protector, among_friends, magic_nearby, future_science, last_century, funny, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_death, note_war, note_child_death, inside_game, aliens, satire, ordinary_hero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У двенадцатилетнего Джонни на руках целый флот пленных пришельцев, и всех надо кормить. Они из компьютерной стрелялки и сдались ему, потому что устали: игрок после гибели начинает заново, а они умирают насовсем. Теперь по ночам, во сне, он ведёт их к границе игрового пространства и заслоняет от других игроков. Наяву не легче: у родителей всё разладилось, а телевизор каждый вечер показывает настоящую войну, очень похожую на игру.
   retellings:
-    war: >-
-      Стрелять легко, пока на экране точки. Джонни однажды услышал, как точка разговаривает, и больше не может смотреть по-прежнему ни игру, ни новости.
-    divorce: >-
-      Дома трудные времена, и до Джонни никому нет дела. Помирить родителей не в его силах, но беспомощным это его не делает: есть те, кому он способен помочь.
+    big_questions: >-
+      Стрелять легко, пока на экране точки. Джонни услышал, как точка разговаривает, и больше не может по-прежнему смотреть ни игру, ни новости.
+  hooks:
+    games: >-
+      Ты уже жмёшь на огонь, а пришельцы пишут на экране, что сдаются. В инструкции такого нет. И чем их теперь кормить?
 
 - id: pristavkin-nochevala-tuchka-zolotaya
   title: "Ночевала тучка золотая"
@@ -888,98 +917,101 @@
   year: 1987
   original_language: ru
   genre: historical
-  age: [14, 17]
+  age: [15, 17]
+  best_age: 16
   length: medium
-  main_themes: [war]
-  tags: [protector, adventurer, hard_times, on_their_own]
+  main_themes: [injustice_repression, war]
+  tags: [protector, hard_times, on_their_own, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_violence, note_persecution, note_hunger, note_war, note_alcohol, note_discrimination, note_frightening, note_neglect, note_mental_illness, twins, orphanage, stalin_terror, sibling_loss, second_world_war, ethnic_roots]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Детдомовцы-близнецы Сашка и Колька Кузьмёныши едут на Кавказ, потому что там, говорят, можно наесться. Идёт 1944 год. Один брат придумывает, другой добывает, вдвоём они выкрутятся где угодно. Но благодатный край странно пуст: сады созрели, а людей нет. Детям не сказали, что отсюда только что выселили чеченцев и что те, кто укрылся в горах, считают приезжих врагами.
   retellings:
+    injustice_repression: >-
+      Виноватым объявили целый народ, и эта несправедливость покатилась дальше — на детей, которые ехали всего лишь наесться.
     war: >-
-      Взрослые развязали вражду, а расплачиваются дети с обеих сторон. Кузьмёныши ни у кого не хотели отнимать землю: они ехали всего лишь за хлебом.
+      Вражду развязали взрослые, а платят за неё голодные мальчишки с обеих сторон, которым нечего делить, кроме куска хлеба.
     siblings: >-
       У Кузьмёнышей нет ни дома, ни родни — только они сами друг у друга. Быть братом для них значит поделить последний кусок и согреть ночью.
-    injustice_repression: >-
-      Нельзя объявить виноватым целый народ. Такая несправедливость катится дальше и бьёт по тем, кто о ней даже не слышал.
+    orphan_adoption: >-
+      За Кузьмёнышей некому заступиться, и всё, чему других учат дома, они выучили сами: как добыть еду и как не потерять друг друга.
 
 - id: proysler-krabat
   title: "Крабат, или Легенды старой мельницы"
+  other_titles: ["Крабат", "Крабат: Легенды старой мельницы"]
   author: Отфрид Пройслер
   year: 1971
   original_language: de
   genre: horror
-  age: [11, 15]
+  age: [11, 16]
+  best_age: 13
   length: medium
-  main_themes: [temptation]
-  tags: [rebel, thinker, past_era, magic_nearby]
+  main_themes: [magic_school, temptation]
+  tags: [rebel, thinker, past_era, among_friends, uncanny_world, long_ago, dark, gripping, scary, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, note_loved_one_death, note_death, note_suicide, note_frightening, note_child_death, slavic_folklore, friend_loss, dark_academia]
   confirmed_by: https://beta.livelib.ru/review/741888-krabat-ili-legendy-staroj-melnitsy-otfrid-projsler
   annotation: >-
     Голос из сна приводит нищего мальчишку на мельницу, где сытно кормят, учат колдовать — и где каждую новогоднюю ночь погибает один из двенадцати подмастерьев. Поначалу Крабату даже нравится у одноглазого Мастера: по пятницам можно обернуться вороном и запоминать заклинания, дающие власть над людьми. Но уйти отсюда нельзя, все дороги среди лужицких болот ведут обратно. А однажды в пасхальную ночь Крабат слышит, как в деревне поёт девушка.
   retellings:
     temptation: >-
-      Мастер предлагает всё, о чём мечтал голодный мальчик: силу, сытость, почёт. Крабат взрослеет в тот день, когда спрашивает себя, кто за это расплачивается.
+      Сытость, сила, власть над людьми — мельница даёт всё, о чём мечтал нищий мальчишка. Крабату остаётся спросить, кто за это платит.
     great_evil: >-
-      На мельнице каждый боится в одиночку, на том и стоит власть Мастера. Против неё нужны верный друг, упорно закаляемая воля и чувство, которого нет в чёрной книге.
-
-- id: pulman-doch-izobretatelya-feyerverkov
-  title: "Дочь изобретателя фейерверков"
-  author: Филип Пулман
-  year: 1995
-  original_language: en
-  genre: fairy_tale
-  age: [11, 12]
-  length: short
-  main_themes: [vocation]
-  tags: [rebel, dreamer, big_passion, journey]
-  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
-  annotation: >-
-    Она выросла среди пороха и ракет и мечтает делать фейерверки, но отец считает, что это ремесло не для девочки. Обиженная дочь уходит из дома к вулкану, в грот огненного демона: не побывав там, настоящим мастером не станешь. Вот только она знает лишь половину секрета и идёт без всякой защиты от пламени. Вдогонку через джунгли спешат её верный друг и говорящий белый слон, принадлежащий самому королю.
-  retellings:
-    vocation: >-
-      Героиня ищет в огненном гроте чудесное средство, которое сделает её мастером. А мастерство тем временем складывается из её таланта, упрямства и сбитых в дороге ног.
-    parents_conflict: >-
-      Отец так привык видеть в дочери малышку, что проглядел товарища по ремеслу. Лучше всяких споров ему объясняет это работа плечом к плечу.
+      На мельнице каждый боится в одиночку, на том и стоит власть хозяина. Против неё нужны друг, воля и чувство, которого нет в чёрной книге.
+  hooks:
+    magic_school: >-
+      В этой школе двенадцать учеников, уроки слушают в облике воронов, а каждый Новый год освобождается одно место.
+    real_scare: >-
+      В новолуние к мельнице подъезжает повозка, не оставляющая следов, и до рассвета работает седьмой жёрнов. Лучше не смотреть, что он мелет.
 
 - id: pulman-rubin-vo-mgle
   title: "Рубин во мгле"
   author: Филип Пулман
   year: 1985
   original_language: en
+  series: "Салли Локхарт"
   genre: detective
   age: [13, 16]
+  best_age: 14
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, rebel, investigation, past_era, addiction]
+  tags: [thinker, rebel, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_death, note_drugs, note_loved_one_death, note_violence, note_abduction, note_suicide, note_alcohol, young_detectives, balls_manors, treasure, girls_rights, father, mafia]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Шестнадцатилетняя Салли Локхарт задаёт служащему отцовской конторы один вопрос, и тот падает замертво. Она всего лишь хотела понять корявую записку, пришедшую после гибели отца. Теперь за сиротой охотится зловещая старуха из лондонских доков, и дело как-то связано с опиумом, индийским рубином и кошмаром, который снится Салли с детства. Убежище находится у безалаберного фотографа: ему как раз нужен человек, способный разобраться в счетах.
   retellings:
-    unsolved_mystery: >-
-      Салли распутывает преступление так же, как приводит в порядок счета: ищет место, где не сходится. Самые неромантические умения порой выручают лучше всех прочих.
     family_secret: >-
       Давний кошмар Салли оказывается обрывком её собственной истории. Правда меняет многое, но не может отнять у неё годы, когда её любили и учили думать.
+  hooks:
+    unsolved_mystery: >-
+      Салли произносит два слова из странной записки, и человек падает замертво. Теперь ей очень нужно узнать, что они значат.
+    thriller: >-
+      Туман, доки, притоны и старуха, которая не оставляет свидетелей. Хорошо, что отец вместо музыки учил Салли стрелять.
 
 - id: pulman-severnoe-siyanie
   title: "Северное сияние"
+  other_titles: ["Золотой компас"]
   author: Филип Пулман
   year: 1995
   original_language: en
+  series: "Тёмные начала"
+  standalone: false
   genre: fantasy
-  age: [12, 17]
+  age: [12, 16]
+  best_age: 13
   length: long
-  main_themes: [great_evil]
-  tags: [rebel, adventurer, journey, magic_world]
+  main_themes: [quest, great_evil]
+  tags: [rebel, adventurer, journey, magic_world, timeless, gripping, thoughtful, twist, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_neglect, note_alcohol, epic_fantasy, polar, witches, steampunk]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В мире Лиры душа человека живёт рядом с ним в облике зверя, и нет ничего страшнее разлуки с ней. Девочка растёт при оксфордском колледже, лазает по крышам и вдохновенно врёт, пока по всей стране не начинают пропадать дети. Когда исчезает её друг Роджер, Лира отправляется на Север — к ведьмам, бронированным медведям и засекреченной станции во льдах. С собой у неё золотой прибор, который правдиво отвечает на любой вопрос.
   retellings:
     great_evil: >-
-      Самое страшное на Севере творят вежливые образованные люди, уверенные, что так лучше для детей. Лира верит собственному ужасу больше, чем их объяснениям.
+      Самое страшное на Севере делают вежливые образованные люди, уверенные, что так лучше для детей. Лира верит своему ужасу больше, чем их объяснениям.
     family_secret: >-
       Узнав, чья она дочь, Лира не обязана продолжать дело родителей. Происхождение многое объясняет, но сторону человек выбирает сам.
-    betrayal: >-
-      Блестящая миссис Колтер очаровала бы кого угодно. В том, что ты поверил ласковому голосу, нет стыда; важно уйти, когда разглядел, что за ним.
+  hooks:
+    quest: >-
+      На Север — за украденным другом, верхом на медведе в броне, с прибором, который знает правду, и собственной душой за пазухой.
+    magic_creatures: >-
+      Твоя душа бежит рядом то горностаем, то котом, спорит с тобой и выберет один облик, только когда ты вырастешь.
 
 - id: pushkin-dubrovskiy
   title: "Дубровский"
@@ -988,20 +1020,24 @@
   original_language: ru
   genre: adventure
   age: [11, 16]
+  best_age: 13
   length: short
-  main_themes: [injustice_repression]
-  tags: [rebel, adventurer, past_era]
+  main_themes: [swashbuckling, injustice_repression]
+  tags: [rebel, adventurer, past_era, real_world, long_ago, gripping, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_death, note_animal_death, note_animal_cruelty, note_illness, note_corporal_punishment, note_abduction, balls_manors, russian_history, rich_and_poor]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Из-за пустой ссоры на псарне богач Троекуров отнимает у старого друга имение — и молодой офицер Владимир Дубровский остаётся без отца и без дома. Вскоре на дорогах появляются разбойники, которые наводят ужас на всю округу, но почему-то не трогают усадьбу главного обидчика. А у Троекурова тем временем поселяется учитель-француз, не испугавшийся даже медведя, и хозяйская дочь Маша начинает смотреть на него с интересом.
   retellings:
     injustice_repression: >-
-      Купленный суд делает грабёж законным, и Дубровский отвечает разбоем. Гнев его понятен, но месть не возвращает дома и отнимает у него самого честное имя.
+      Купленный суд делает грабёж законным, и Дубровский отвечает разбоем, который не вернёт ему ни дома, ни отца.
     first_love: >-
-      Ради Маши Владимир отказывается от расправы, которой жил. Дом врага перестаёт быть мишенью, когда в нём есть дорогой тебе человек.
+      Ради дочери обидчика Владимир отказывается от расправы, которой жил: в дом, где она живёт, он целиться не может.
     parents_conflict: >-
       Троекуров по-своему обожает дочь, но её слёзы считает капризом. Любовь, которая не умеет слушать, способна натворить не меньше бед, чем вражда.
+  hooks:
+    swashbuckling: >-
+      Вчера гвардейский офицер, сегодня атаман разбойников. Он грабит всю округу и только усадьбу своего врага почему-то обходит стороной.
 
 - id: pushkin-evgeniy-onegin
   title: "Евгений Онегин"
@@ -1010,18 +1046,19 @@
   original_language: ru
   genre: romance
   age: [14, 17]
+  best_age: 16
   length: medium
-  main_themes: [first_love]
-  tags: [dreamer, outsider, past_era, books_writing]
+  main_themes: [heartbreak]
+  tags: [dreamer, outsider, past_era, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, verse, note_death, note_loved_one_death, note_suicide_mention, unrequited_love, balls_manors, literary_puzzle]
   public_domain: true
   confirmed_by: https://github.com/bilinguator/aligned-texts
   annotation: >-
     Татьяна видела Онегина всего раз — и ночью пишет ему признание, первая, против всех правил. Он приехал в деревню из Петербурга, где успел устать от балов, друзей и самого себя, и уверен, что удивить его нечем. Рядом — восторженный поэт Ленский, влюблённый в её сестру. Одна отповедь в саду, одна глупая выходка на именинах, и четыре жизни пойдут не так. А Пушкин всё время рядом: шутит, отвлекается и болтает с читателем, как с приятелем.
   retellings:
+    heartbreak: >-
+      Татьяна признаётся первой и получает в ответ вежливую лекцию. Глупостью её письмо от этого не становится: из них двоих на живое чувство способна она.
     first_love: >-
-      Татьяна открывается и слышит в ответ вежливое наставление. Отказ не делает её письмо глупостью: из двоих именно она оказалась способна на живое чувство.
-    peer_pressure: >-
-      Онегин знает, что неправ и что с Ленским надо объясниться, но боится смешков людей, которых сам презирает. Этот страх обходится дороже любого извинения.
+      Одна встреча, стопка прочитанных романов — и Татьяна уверена, что это он. Кто он на самом деле, она узнает много позже.
     friendship: >-
       Онегин с досады решает взбесить друга и не думает, что для того всё всерьёз. Ссору мог бы закончить один разговор, если бы кто-то начал его до утра.
 
@@ -1032,20 +1069,24 @@
   original_language: ru
   genre: historical
   age: [12, 17]
+  best_age: 14
   length: short
-  main_themes: [guilt_conscience]
-  tags: [protector, adventurer, hard_times, past_era]
+  main_themes: [swashbuckling, first_love]
+  tags: [protector, adventurer, hard_times, past_era, real_world, long_ago, gripping, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_abduction, note_alcohol, note_sexual_violence, russian_history]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     По дороге на службу Петруша Гринёв дарит заячий тулуп бродяге, который вывел его из бурана, — и не подозревает, кому сделал подарок. В захолустной Белогорской крепости его ждут добрый комендант, застенчивая Маша Миронова и остроумный приятель Швабрин, с которым дело дойдёт до шпаг. А потом из степи приходит войско Пугачёва. Вчерашнему недорослю предстоит выбирать между присягой и жизнью, а трусихе Маше — узнать, на что она способна.
   retellings:
-    guilt_conscience: >-
-      Гринёву достаточно притвориться, чтобы спастись, а он говорит Пугачёву правду, без вызова и без лести. Прямота вызывает уважение даже у того, кто стоит по другую сторону.
+    first_love: >-
+      У Гринёва всё начинается со слабых стишков, а всерьёз становится, когда каждый из двоих пускается в опасную дорогу ради другого.
     war: >-
       Смута делит всех на своих и врагов, и жестоки обе стороны. Но раз за разом героев спасает милость, оказанная вопреки этому делению.
-    first_love: >-
-      Чувство Гринёва начинается со слабых стишков и дуэли. Взрослым оно становится, когда каждый из двоих отправляется в опасную дорогу ради другого.
+    guilt_conscience: >-
+      Гринёву достаточно притвориться, чтобы спастись, а он говорит Пугачёву правду, без вызова и без лести. Прямота вызывает уважение даже у того, кто стоит по другую сторону.
+  hooks:
+    swashbuckling: >-
+      Буран, дуэль, осада крепости и петля на шее, а вся надежда — на заячий тулуп, подаренный когда-то бродяге.
 
 - id: pushkin-motsart-i-saleri
   title: "Моцарт и Сальери"
@@ -1054,18 +1095,21 @@
   original_language: ru
   genre: historical
   age: [13, 17]
+  best_age: 15
   length: short
   main_themes: [rivalry]
-  tags: [thinker, dreamer, big_passion, past_era]
+  tags: [thinker, dreamer, big_passion, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, play, verse, note_death, note_suicide_mention, music, gifted]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
     Сальери отдал музыке всю жизнь, а гениальность досталась его другу — беспечному Моцарту, который зовёт свой новый шедевр безделицей. Сальери слышит всю глубину этой музыки, и оттого ему ещё больнее. Он приглашает друга пообедать в трактире; тот приходит встревоженный и рассказывает о человеке в чёрном, заказавшем ему реквием. Всего две сцены и десять минут чтения. В основе — легенда, а не факт, зато зависть показана настоящая.
   retellings:
     rivalry: >-
-      Сальери убеждает себя, что восстанавливает справедливость, — так зависти легче действовать. А Моцарт и не думал с ним состязаться: он считает его равным и другом.
+      Сальери называет свою зависть справедливостью, а Моцарт и не знал, что они состязаются: он шёл обедать с другом.
     betrayal: >-
       Моцарт несёт новую музыку человеку, которому верит и чьим мнением дорожит. Доверчивость его ничуть не унижает; жить со страшным вопросом о себе придётся другому.
+    art_music: >-
+      Можно ли заслужить гениальность трудом? Сальери сделал для музыки всё — и лучше всех слышит, чего ему не дано.
 
 - id: pushkin-pikovaya-dama
   title: "Пиковая дама"
@@ -1074,18 +1118,19 @@
   original_language: ru
   genre: horror
   age: [13, 17]
+  best_age: 15
   length: short
   main_themes: [temptation]
-  tags: [thinker, past_era, magic_nearby, addiction]
+  tags: [thinker, past_era, uncanny_world, long_ago, dark, twist, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_mental_illness, note_suicide_mention, note_frightening, ghosts, addiction, balls_manors, antihero]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Говорят, старая графиня знает три карты, которые выигрывают всегда, — и молодой инженер Германн больше не может думать ни о чём другом. До сих пор он ночами смотрел на чужую игру и не поставил ни рубля. Теперь он часами стоит под окнами петербургского особняка и пишет страстные письма бедной воспитаннице Лизе, чтобы попасть в дом. Наконец ему назначают ночное свидание. За ширмами в спальне графини две двери, и к Лизе ведёт только одна.
   retellings:
     temptation: >-
-      Германн гордился расчётом и выдержкой, пока не поверил в выигрыш без риска. Три карты вытесняют из его головы всё, и люди становятся просто ключами от дверей.
+      Германн не рисковал ни рублём, пока не поверил в выигрыш наверняка. Теперь в голове у него три карты, а люди стали ключами от дверей.
     betrayal: >-
-      Лиза узнаёт, что пылкие письма писались ради чужого секрета. Это горько, но её чувство было честным, и жизнь её на этом обмане не кончается.
+      Бедная воспитанница узнаёт, что пылкие письма писались ради чужого секрета. Её чувство было честным, и жизнь на этом обмане не кончается.
 
 - id: pushkin-povesti-belkina
   title: "Повести Белкина"
@@ -1094,20 +1139,21 @@
   original_language: ru
   genre: realism
   age: [11, 17]
+  best_age: 13
   length: short
   main_themes: [first_love]
-  tags: [dreamer, joker, past_era]
+  tags: [dreamer, joker, past_era, real_world, long_ago, twist, warm, ends_well, moderate, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, short_stories, note_death, note_loved_one_death, note_alcohol, balls_manors, romantic_comedy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Дуэлянт откладывает свой выстрел на шесть лет, жених в метель не может найти церковь, а гробовщик сгоряча зовёт на новоселье покойников. Ещё здесь есть старый смотритель, чью дочь увёз проезжий гусар, и озорная Лиза Муромская, которая наряжается крестьянкой, чтобы поглядеть на сына отцовского недруга. Пять коротких повестей начинаются как знакомые истории — страшная, чувствительная, роковая, — и каждая сворачивает туда, куда читатель не ждал.
   retellings:
     first_love: >-
-      В сарафане и под чужим именем Лиза ведёт себя свободнее, чем в гостиной, и Алексей с ней забывает напускную мрачность. Нравиться начинают, когда перестают позировать.
+      Одна барышня бежит венчаться в метель, другая идёт на свидание в лаптях, и обеим судьба приготовила совсем не то, что пишут в романах.
     rivalry: >-
-      Сильвио не может простить счастливцу его лёгкости и годами упражняется в стрельбе. Соперник всё это время живёт, а он только целится.
+      Дуэлянт не может простить счастливцу его лёгкости и годами упражняется в стрельбе. Соперник всё это время живёт, а он только целится.
     guilt_conscience: >-
-      Дуня уехала за своим счастьем и годами не подаёт отцу вестей. Кажется, что вернуться и объясниться успеешь всегда, но у этого есть срок.
+      Дочь смотрителя уехала за своим счастьем и годами не подаёт отцу вестей: кажется, что объясниться успеешь всегда.
 
 - id: pushkin-ruslan-i-lyudmila
   title: "Руслан и Людмила"
@@ -1116,15 +1162,19 @@
   original_language: ru
   genre: fairy_tale
   age: [11, 14]
+  best_age: 11
   length: short
-  main_themes: [great_evil]
-  tags: [adventurer, protector, journey, magic_world]
+  main_themes: [myths]
+  tags: [adventurer, protector, journey, magic_world, long_ago, warm, ends_well, demanding, man_lead, some_romance, dated, classic, school_curriculum, verse, note_death, note_violence, note_abduction, note_suicide_mention, note_sexual_violence, slavic_folklore, knights, witches]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Прямо после свадебного пира гремит гром, гаснет свет — и невеста исчезает. Киевский князь обещает дочь тому, кто её вернёт, так что вместе с Русланом в путь скачут три его соперника. Впереди пещера мудрого Финна, козни колдуньи Наины и живая голова величиной с холм. Людмила тем временем тоже не теряется: срывает с карлика Черномора колпак и выясняет, что это шапка-невидимка. Пушкину было около двадцати, и его сказочная поэма полна озорства.
   retellings:
     great_evil: >-
-      Черномор наводит ужас, пока не выяснится, что вся его мощь в бороде. Руслан побеждает упорством: вцепился и не отпускает, сколько бы ни носило под облаками.
+      Колдун наводит ужас, пока не выяснится, что вся его мощь в бороде. Руслан берёт упорством: вцепился и не отпускает.
     rivalry: >-
       За одной целью едут четверо: один ищет драки, другой хитрит, третий по дороге понимает, что его счастье в ином. Состязание показывает, кто есть кто, задолго до финиша.
+  hooks:
+    myths: >-
+      Живая голова величиной с холм, шапка-невидимка и колдун, который носит витязя под облаками на собственной бороде.

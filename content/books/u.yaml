@@ -4,18 +4,20 @@
   year: 1887
   original_language: en
   genre: humour
-  age: [11, 16]
+  age: [11, 15]
+  best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [protector, outsider, new_school_moving, magic_nearby]
+  tags: [protector, outsider, new_school_moving, family_home, uncanny_world, long_ago, funny, warm, ends_well, moderate, creature_lead, girl_lead, some_romance, sure_hit, classic, note_death, note_suicide_mention, ghosts, satire, balls_manors]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Триста лет призрак сэра Симона доводил обитателей замка до обморока, пока замок не купили американцы. Кровавое пятно они выводят патентованным средством, для ржавых цепей предлагают смазку, а младшие близнецы запускают в привидение подушкой. Оскорблённый дух пускает в ход лучшие свои роли и терпит провал за провалом. Только пятнадцатилетняя Вирджиния замечает, что старый злодей смертельно устал и ему нужна помощь.
   retellings:
-    comic_trouble: >-
-      Ужас работает, только пока зрители согласны ужасаться. Семейство Отис отвечает на замогильный хохот микстурой от желудка, и вековое проклятие превращается в бытовую неурядицу.
     loneliness: >-
       Сэр Симон гремит цепями, потому что других способов общаться у него не осталось. Вирджиния первой садится рядом и разговаривает с ним всерьёз, хотя вовсе его не оправдывает.
+  hooks:
+    comic_trouble: >-
+      Триста лет безупречной службы, лучшие стоны в Англии — а новые жильцы просят смазать цепи и кидаются подушками.
 
 - id: uayld-portret-doriana-greya
   title: "Портрет Дориана Грея"
@@ -24,57 +26,70 @@
   original_language: en
   genre: horror
   age: [15, 17]
+  best_age: 16
   length: medium
   main_themes: [temptation]
-  tags: [dreamer, past_era, magic_nearby]
+  tags: [dreamer, past_era, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, teen_favourite, classic, note_death, note_suicide, note_drugs, note_violence, note_child_death, antihero, drawing, balls_manors, philosophy, literary_puzzle, dark_academia]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Увидев свой портрет, юный красавец загадывает: пусть стареет картина, а он навсегда останется таким, как сейчас. Новый знакомый, блестящий острослов лорд Генри, как раз убедил его, что жить стоит только ради удовольствий. После первой же своей жестокости Дориан замечает у нарисованного рта недобрую складку — и запирает холст в бывшей классной комнате. Идут годы, по Лондону ползут слухи, но никто не верит дурному о человеке с таким лицом.
   retellings:
     temptation: >-
-      Лорд Генри только играет красивыми фразами, а Дориан пробует по ним жить. Возможность всегда безупречно выглядеть отнимает у него последний повод остановиться.
+      Что бы ты ни сделал, на лице не останется ни следа. Дориан получил такой подарок и лишился последнего повода остановиться.
     guilt_conscience: >-
       Портрет можно завесить и запереть, но Дориан снова и снова поднимается к нему с ключом. Спрятанная совесть продолжает вести счёт, даже когда все вокруг восхищены.
+    big_questions: >-
+      Стоит ли жить ради одной красоты и удовольствия? Остроумный лорд только говорит об этом, а его юный друг проверяет на себе.
 
 - id: uayt-mech-v-kamne
   title: "Меч в камне"
   author: Теренс Хэнбери Уайт
   year: 1938
   original_language: en
+  series: "Король былого и грядущего"
   genre: fantasy
   age: [11, 16]
+  best_age: 13
   length: medium
-  main_themes: [siblings]
-  tags: [quiet_observer, dreamer, animals_nature, magic_world]
+  main_themes: [magic_school]
+  tags: [quiet_observer, dreamer, animals_nature, past_era, magic_nearby, long_ago, funny, warm, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_animal_death, note_abduction, knights, wild_animals, ordinary_hero]
   confirmed_by: http://aodb.ru/children/recommend/detail.php?IBLOCK_ID=4&ELEMENT_ID=4681
   annotation: >-
     Приёмышу по прозвищу Варт достаётся необычный учитель: рассеянный волшебник Мерлин, который живёт во времени задом наперёд. Вместо уроков он превращает мальчика то в рыбу из крепостного рва, то в ловчую птицу, то в барсука. Варт счастлив, хотя не понимает, зачем всё это будущему оруженосцу: рыцарем ведь станет Кэй, родной сын хозяина замка. Смешная и мудрая повесть о старой Англии, открывающая цикл о рыцарях Круглого стола.
   retellings:
     siblings: >-
-      Кэю положены доспехи и почёт, Варту — носить за ним копьё, и завидуют при этом оба. Варт всё же просит у Мерлина приключение и для брата, чтобы тот не чувствовал себя обойдённым.
-    vocation: >-
-      Уроки Мерлина выглядят бесполезными: зачем человеку плавать с рыбами. Но кто побывал в чужой шкуре и привык учиться, тот готов и к судьбе, о которой не подозревает.
+      Названому брату положены доспехи, Варту — носить за ним копьё. И всё же он просит у Мерлина приключение и для брата.
+  hooks:
+    magic_school: >-
+      Сегодня по расписанию ты окунь в крепостном рву, завтра — сокол. Зачем всё это будущему оруженосцу, знает один Мерлин.
+    myths: >-
+      Легенда о Круглом столе с чёрного хода: рыцари застревают в доспехах, а великий волшебник путается в заклинаниях и веках.
 
 - id: uebster-dlinnonogiy-dyadyushka
   title: "Длинноногий дядюшка"
+  other_titles: ["Длинноногий папочка"]
   author: Джин Уэбстер
   year: 1912
   original_language: en
   genre: romance
-  age: [11, 16]
+  age: [11, 17]
+  best_age: 14
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [dreamer, joker, school_life, new_school_moving, books_writing]
+  main_themes: [first_love, orphan_adoption]
+  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, books_writing, orphanage, boarding_school, romantic_comedy]
   confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/1658608-dlinnonogij-djadjushka
   annotation: >-
     Таинственный попечитель отправляет приютскую девушку в колледж с одним условием: раз в месяц писать ему письма и не ждать ответа. Джуди видела только его длинную тень на стене, отсюда и прозвище. Вместо почтительных отчётов она шлёт смешные послания с рисунками: о соседках, проваленных экзаменах, книгах, которые все прочли в детстве, и о знакомом по имени Джервис. Она хочет стать писательницей и всё чаще спорит со своим молчаливым благодетелем.
   retellings:
-    orphan_adoption: >-
-      Джуди не понимает половины шуток домашних девочек и по вечерам тайком читает их детские книжки. Пропущенное можно наверстать, а приютское прошлое со временем становится её собственной темой.
     first_love: >-
-      Джуди боится, что, узнав о приюте, от неё отвернутся. Между тем полюбить её можно именно такой, какая она в письмах: без прикрас, с обидами и смешными рисунками.
+      Джуди боится, что из-за приюта от неё отвернутся, а влюбиться в неё можно по одним только письмам — с обидами, кляксами и рожицами на полях.
+    orphan_adoption: >-
+      Джуди не понимает половины шуток домашних девочек и по вечерам тайком читает их детские книжки: пропущенное детство она намерена наверстать.
     vocation: >-
       Получив рукопись назад, Джуди сжигает её, а наутро придумывает новую. Получаться начинает, когда она берётся писать о том, что знает сама.
+  hooks:
+    quiet_joys: >-
+      Письма из колледжа про первые собственные платья, ириски, ферму и заваленную латынь — читаешь, будто они адресованы тебе.
 
 - id: uelch-lyubov-i-morozhenoe
   title: "Любовь и мороженое"
@@ -83,19 +98,20 @@
   original_language: en
   genre: romance
   age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [family_secret]
-  tags: [dreamer, adventurer, new_school_moving, investigation]
+  main_themes: [first_love, family_secret]
+  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, father, mother, romantic_comedy, love_triangle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Путеводителем по Флоренции Лине служит старый мамин дневник: мама училась здесь, влюбилась и почему-то уехала навсегда. Спросить уже нельзя, её недавно не стало. А возлюбленный в записях не назван по имени. Лина ходит по маминым адресам вместе с новым приятелем Реном, заедает открытия мороженым, а ночевать возвращается на американское военное кладбище. Там служит смотрителем Говард — почти незнакомый человек, про которого ей сказали, что он её отец.
   retellings:
+    first_love: >-
+      По маминому дневнику видно, как легко спутать эффектного человека со своим. Свой — это с кем смешно и спокойно и кто знает, где лучшее мороженое.
     family_secret: >-
-      Дневник знакомит Лину с мамой, которая была молода и ошибалась. Можно сердиться на неё за долгое молчание, дочитать всё до конца и любить ничуть не меньше.
+      Дневник знакомит Лину с мамой, которая была молода и ошибалась; можно сердиться на неё за молчание и любить ничуть не меньше.
     grief: >-
       Тоска по маме не кончится в назначенный срок. Но можно ходить её улицами, пробовать итальянское мороженое и однажды заметить, что радость этой тоске не мешает.
-    first_love: >-
-      Мамина история подсказывает Лине, как легко спутать эффектного человека со своим. Свой обычно тот, с кем смешно и спокойно.
 
 - id: uelford-puteshestvie-vo-vremeni-s-homyakom
   title: "Путешествие во времени с хомяком"
@@ -103,17 +119,19 @@
   original_language: en
   genre: science_fiction
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [grief]
-  tags: [thinker, adventurer, family_home, future_science, grandparents]
+  main_themes: [time_travel]
+  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, father, parent_loss, grandparents, step_parent, inventions]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Машина времени выглядит несолидно: старый ноутбук и жестяной садовый таз. Но для Ала это единственный способ вернуть её изобретателя. Надо всего лишь попасть в 1984 год и предотвратить давнюю аварию, из-за которой его папы много лет спустя не стало. Ал берёт с собой хомяка, знакомится с собственным отцом-школьником и даже успевает с ним подружиться. Только прошлое, если его задеть, меняется совсем не так, как задумано.
   retellings:
     grief: >-
       Ал готов сломать время, лишь бы ещё раз увидеть папу, и это желание понятно каждому, кто терял. Дедушка знает другой способ путешествовать назад: бережно, в подробностях помнить.
-    divorce: >-
-      Отчим пристаёт со своим футболом, сводная сестра невыносима, и своя жизнь кажется Алу черновиком. Чего она стоила, он замечает, лишь рискнув её потерять.
+  hooks:
+    time_travel: >-
+      Ноутбук, садовый таз, хомяк — и Ал в 1984 году знакомится с папой-школьником. Главное — ничего не испортить. Он, конечно, испортит.
 
 - id: uelford-tysyacheletniy-malchik
   title: "Тысячелетний мальчик"
@@ -122,17 +140,23 @@
   original_language: en
   genre: fantasy
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [loneliness]
-  tags: [outsider, new_school_moving, magic_nearby]
+  main_themes: [special_gift, friendship]
+  tags: [outsider, new_school_moving, among_friends, magic_nearby, set_today, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, parent_loss, cats, team_of_friends]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Новенький странно говорит, слишком много знает о старине и хранит книги Диккенса, с которым был знаком лично. Социальные работники не могут добиться от него правды, да и не поверили бы: Альфи перестал расти ещё при викингах. Веками они с мамой и кошкой старались не попадаться людям на глаза, но теперь мамы нет. Вечное детство ему опостылело, а до средства, которое позволит повзрослеть, одному не добраться. Придётся открыться двум соседским ребятам.
   retellings:
-    loneliness: >-
-      Все друзья Альфи вырастали и уходили, и он отучился их заводить. Тысяча лет осторожности не дала ему того, что дал один рискованный честный рассказ.
+    friendship: >-
+      Все его друзья вырастали и уходили, и он отучился их заводить. Десять веков осторожности дали ему меньше, чем один честный рассказ двум соседским ребятам.
     grief: >-
       Мама была единственной, кто помнил всю его жизнь. Идти дальше без неё Альфи решается, когда появляются люди, которым эту жизнь можно рассказать.
+    loneliness: >-
+      Когда нельзя никому сказать, сколько тебе лет, поговорить по душам остаётся только с кошкой.
+  hooks:
+    special_gift: >-
+      Ему одиннадцать уже тысячу лет: он помнит викингов и Диккенса, а мечтает об одном — чтобы исполнилось двенадцать.
 
 - id: uells-chelovek-nevidimka
   title: "Человек-невидимка"
@@ -140,18 +164,22 @@
   year: 1897
   original_language: en
   genre: science_fiction
-  age: [11, 17]
+  age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [temptation]
-  tags: [thinker, outsider, future_science]
+  main_themes: [science, temptation]
+  tags: [thinker, outsider, past_era, future_science, long_ago, gripping, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_animal_cruelty, inventions, antihero, maths_physics]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В метель в деревенский трактир входит постоялец, у которого голова обмотана бинтами, а глаза скрыты большими очками. Он запирается со своими склянками, не терпит расспросов, а когда у него кончаются деньги, по соседству случается необъяснимая кража. Физик Гриффин сумел стать невидимым и ждал могущества, а оказался голым на зимней улице, где его выдают следы, снег и собаки. Вернуть себе облик он не может и решает, что люди должны его бояться.
   retellings:
     temptation: >-
-      Гриффину кажется: раз его не видят, ему всё позволено. Безнаказанность съедает его быстрее любой болезни, и великое открытие уходит на кражи и угрозы.
-    loneliness: >-
-      Он прятал работу от всех, чтобы ни с кем не делиться славой, и остался без единого человека, у которого можно попросить помощи. Даже в старом знакомом он ищет только сообщника.
+      Раз его не видят, ему всё позволено, решает учёный, и величайшее открытие уходит на кражи и угрозы.
+  hooks:
+    science: >-
+      Стать невидимым физик сумел. Не учёл он, что ходить придётся голым, на дворе зима, а съеденный обед какое-то время видно.
+    thriller: >-
+      Двери заперты, ставни закрыты, но как узнать, что его нет в комнате?
 
 - id: uest-moya-zhizn-sredi-parney
   title: "Моя жизнь среди парней"
@@ -160,17 +188,18 @@
   original_language: en
   genre: romance
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [self_acceptance]
-  tags: [adventurer, family_home, summer_holidays]
+  main_themes: [first_love]
+  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, romantic_comedy, parent_loss, running_swimming, fashion]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ночью, через забор, Чарли и её сосед Брейден могут говорить о чём угодно, а днём она для него снова свой парень и соперник по игре. Не спится ей из-за снов о погибшей маме. Дома такое обсуждать не с кем: там отец-полицейский и трое старших братьев. Им Чарли не рассказывает и о той девичьей жизни, которая началась у неё с подработки в магазине одежды. Выходит, что разных Чарли уже несколько, и она не уверена, что хоть одну из них можно полюбить.
   retellings:
+    first_love: >-
+      Ночью через забор можно сказать что угодно. Но признаться Брейдену днём страшнее, чем выйти одной против троих братьев.
     self_acceptance: >-
       Ради симпатичного парня Чарли притворяется, что ничего не смыслит в спорте. А выбирать между бутсами и платьем вовсе не нужно: ей подходит и то и другое.
-    first_love: >-
-      Признаться другу детства страшнее, чем выйти против троих братьев: можно проиграть саму дружбу. Зато он уже знает тебя настоящую.
 
 - id: uest-ty-mne-nravishsya
   title: "P. S. Ты мне нравишься"
@@ -178,18 +207,21 @@
   year: 2016
   original_language: en
   genre: romance
-  age: [13, 17]
+  age: [13, 16]
+  best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, outsider, school_life]
+  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучший собеседник Лили сидит за той же партой в кабинете химии, только на другом уроке, и она понятия не имеет, кто это. Известны ей почерк, музыкальный вкус и обида на отца, который о нём забыл. Сама она доверяет спрятанным под партой письмам то, чего не говорит вслух: как устаёт от своей шумной семьи, как сочиняет песни и боится их показать. Вычислить незнакомца очень хочется. Страшно только, что он может оказаться совсем не тем, кого она себе вообразила.
   retellings:
     first_love: >-
-      В письмах человек виден без причёски, компании и репутации. Лили приходится признать, что о тех, кого встречает каждый день, она знала очень мало.
+      Строчка из песни на парте, ответ чужим почерком — и вот Лили ждёт химию, как свидания, и влюблена в человека, мимо которого ходит каждый день.
     self_acceptance: >-
       На бумаге Лили остроумна и смела, а вслух теряется. Но это одна и та же девушка, и её песням пора выбираться из тетради.
+    art_music: >-
+      Лили сочиняет песни в тетрадку, которую никому не показывает, и лучшие строчки приходят, когда она перестаёт выдумывать и пишет правду.
 
 - id: uilson-devochka-nahodka
   title: "Девочка-находка"
@@ -198,15 +230,16 @@
   original_language: en
   genre: realism
   age: [12, 15]
+  best_age: 13
   length: medium
   main_themes: [orphan_adoption]
-  tags: [quiet_observer, outsider, journey, family_home]
+  tags: [quiet_observer, outsider, journey, family_home, real_world, set_today, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_suicide, note_bullying, note_loved_one_death, note_mental_illness, note_illness, foster_family, orphanage, mother]
   confirmed_by: library-lists
   annotation: >-
     Четырнадцать лет назад, первого апреля, новорождённую Эйприл нашли в мусорном баке за пиццерией. Сегодня у неё день рождения, она поссорилась из-за подарка с приёмной матерью и вместо школы села в поезд. Эйприл едет по следам своего детства и вспоминает все места, где когда-то жила: семьи, приюты, интернат. Шаг за шагом она собирает собственную жизнь, включая то, что старалась забыть, и подбирается к переулку, с которого всё началось.
   retellings:
     orphan_adoption: >-
-      Эйприл ищет ту, что её оставила, а по дороге вспоминает всех, кто подобрал, укачивал и выручал. Семья может начаться и с человека, который сегодня места себе не находит, пока тебя нет.
+      Эйприл едет искать ту, что её оставила, а находит всех, кто подбирал, укачивал и выручал. Одна из них сейчас места себе не находит дома.
     self_acceptance: >-
       Мусорный бак — только первая строчка в жизни Эйприл, и написала её не она. То, как с тобой когда-то обошлись, не определяет, чего ты стоишь.
 
@@ -217,17 +250,20 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [early_responsibility]
-  tags: [protector, dreamer, on_their_own, family_home]
+  main_themes: [early_responsibility, unsafe_home]
+  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, mother]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В огромном парке прячутся четверо детей, и старшей из них одиннадцать лет. Брату и двум сестрёнкам Лили старается выдать всё это за игру, а сама думает, чем их кормить и как не попасться на глаза взрослым. Любой невинный вопрос для неё опасен: придётся объяснять, что мама отдыхает за границей, а с ними никого нет. Больше голода и темноты Лили боится, что после этого маму накажут, а их развезут по чужим домам.
   retellings:
     early_responsibility: >-
-      Лили делает для младших всё, что может, и даже больше, но заменить взрослого в одиннадцать лет нельзя. Если ноша оказалась не по силам, вины ребёнка в этом нет, и звать на помощь можно.
-    parents_conflict: >-
-      Можно горячо любить маму и при этом понимать, что она поступила плохо. Лили не обязана выбирать одно из двух и не обязана покрывать её молчанием.
+      Лили кормит, укладывает и утешает троих, и всё равно не справляется — потому что в одиннадцать лет и не должна. Позвать на помощь можно.
+    unsafe_home: >-
+      Лили очень любит маму, и мама поступила плохо. Правда и то и другое, и покрывать её молчанием дочь не обязана.
+    siblings: >-
+      Младшие ноют, дерутся и теряются, но больше всего на свете Лили боится, что их разлучат.
 
 - id: uilson-pechenka
   title: "Печенька, или История Красавицы"
@@ -236,17 +272,20 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [parents_conflict]
-  tags: [quiet_observer, outsider, family_home, school_life]
+  main_themes: [unsafe_home]
+  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, father, mother, cooking]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мама совершенно не умеет готовить, но берётся печь с дочкой печенье — и с этого пустяка начинается их тихий бунт. В богатом доме обе ходят на цыпочках: никогда не угадаешь, из-за чего отец раскричится сегодня. В школе девочке не легче, ведь её имя означает «красавица», и одноклассницы переделали его в злую кличку. Обе привыкли слышать, что ни на что не годятся. А печенье между тем раз от разу выходит всё лучше.
   retellings:
-    parents_conflict: >-
-      Сколько ни старайся, человеку, который ищет повод для крика, не угодишь: причина в нём самом. Маленькая комната, где никого не боишься, бывает лучше роскошного дома.
+    unsafe_home: >-
+      Тому, кто ищет повод для крика, не угодишь, как ни старайся. Мама с дочкой выясняют, что комнатка, где никого не боишься, лучше любого особняка.
     bullying: >-
       Обидное прозвище говорит только о тех, кто его придумал. Стоит девочке оказаться среди доброжелательных людей, и выясняется, что исправлять в ней было нечего.
+    appearance: >-
+      Девочке с именем Красавица каждый день объясняют, что оно ей не идёт. Среди добрых людей о её внешности почему-то никто не вспоминает.
 
 - id: uilson-saharnaya-vata
   title: "Сахарная вата"
@@ -255,38 +294,42 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [divorce]
-  tags: [protector, dreamer, family_home, school_life]
+  main_themes: [divorce, poverty]
+  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, father, girls_friendship, friends_drifting, step_parent, cats]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     От школьной формы Флосс пахнет жареной картошкой, и лучшая подруга морщит нос. Так пахнет папино кафе, где посетителей всё меньше, а долгов всё больше. Флосс могла бы сейчас смотреть на кенгуру: мама звала её с собой в Австралию. Но она рассудила, что папе нужнее, и не жалуется, даже когда под угрозой оказывается крыша над головой. Заодно выясняется, кто дружил с ней самой, а кто — с нарядной девочкой из благополучного дома.
   retellings:
     divorce: >-
-      Остаться с папой не значит разлюбить маму. Флосс скучает по одной, заботится о другом и понемногу убеждается, что её места в обоих сердцах никто не займёт.
-    friendship: >-
-      Подруга, которой ты годишься только нарядной и послушной, обходится слишком дорого. Со Сьюзен можно сидеть в бедной комнатке и ничего из себя не строить.
+      Остаться с папой не значит разлюбить маму: Флосс скучает по одной, заботится о другом, и место у неё есть на обоих концах света.
     poverty: >-
-      Из-за долгов можно лишиться кафе и приличной одежды. Папиной нежности и умения устроить праздник из бутерброда с картошкой у Флосс никто не отнимет.
+      Из-за долгов можно лишиться кафе и приличной формы, но папиного умения устроить праздник из бутерброда с картошкой никто не опишет и не вывезет.
+    friendship: >-
+      Подруга, которой ты годишься только нарядной и послушной, обходится слишком дорого. С настоящей можно ничего из себя не строить.
 
 - id: uilson-treysi-biker
   title: "История Трейси Бикер"
+  other_titles: ["Дневник Трейси Бикер"]
   author: Жаклин Уилсон
   year: 1991
   original_language: en
+  series: "Трейси Бикер"
   genre: realism
   age: [11, 12]
+  best_age: 11
   length: short
   main_themes: [orphan_adoption]
-  tags: [rebel, dreamer, on_their_own, books_writing]
+  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, anger, books_writing, mother]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Трейси Бикер никогда не плачет — это у неё аллергия, а в детском доме она временно: красавица мама вот-вот за ней приедет. Так, по крайней мере, сказано в книге о себе, которую Трейси пишет с размахом и без лишней скромности. Ещё там есть две приёмные семьи, из которых её вернули, заклятая врагиня и сломанный будильник. Когда в детдом приезжает настоящая писательница, Трейси решает произвести впечатление — всеми доступными средствами.
   retellings:
     orphan_adoption: >-
-      Трейси грубит и сочиняет, потому что ждать маму у окна очень больно. Становиться паинькой ради любви ей не нужно: бывают взрослые, которым интересна именно такая, колючая.
-    loneliness: >-
-      Пока Трейси воюет за подругу, которая ушла к другой, рядом терпеливо топчется тихий Питер. Своим иногда оказывается тот, от кого ты привычно отмахиваешься.
+      Трейси не плачет, это аллергия, и у окна она сидит просто так. Паинькой ради любви ей становиться не придётся: бывают взрослые, которым нравятся колючие.
+    friendship: >-
+      Пока Трейси воюет за подругу, которая ушла к другой, рядом терпеливо топчется тихий мальчик, от которого она привыкла отмахиваться.
 
 - id: uilyamson-malchik-houp
   title: "Мальчик по имени Хоуп"
@@ -295,17 +338,16 @@
   original_language: en
   genre: realism
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, joker, family_home, school_life]
+  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, father, step_parent, dogs]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Папу Дэн Хоуп может видеть сколько угодно — достаточно включить телевизор. Вот только с экрана не спросишь, почему он за четыре года ни разу не позвонил. Одиннадцатилетний Дэн убеждён, что тут какое-то недоразумение и надо лишь как следует о себе напомнить. В ход идут электронные письма, а потом затеи одна нелепее другой. Дэн так занят этой осадой, что едва замечает перемены в собственном доме, где всё чаще бывает мамин новый друг.
   retellings:
     divorce: >-
-      Если отец не отвечает на письма, это не значит, что сын плохо их написал. Дэн понемногу замечает: по-отцовски ведёт себя тот, кто приходит, помогает и остаётся.
-    betrayal: >-
-      Трудно признать, что любимый человек тебя подвёл, и перестать придумывать ему оправдания. Надежда Дэна от этого не пропадает, она достаётся тем, кто её заслуживает.
+      Если папа не отвечает на письма, это не значит, что Дэн плохо их написал. По-отцовски тем временем ведёт себя другой — тот, кто приходит и остаётся.
 
 - id: uindem-den-triffidov
   title: "День триффидов"
@@ -313,37 +355,46 @@
   year: 1951
   original_language: en
   genre: dystopia
-  age: [13, 17]
+  age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [survival]
-  tags: [thinker, protector, hard_times, future_science]
+  main_themes: [apocalypse]
+  tags: [thinker, protector, hard_times, journey, future_science, last_century, gripping, dark, thoughtful, scary, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_illness, note_violence, note_abduction, note_child_death, note_alcohol, note_frightening, note_hunger, note_sexual_violence, disaster, monsters, blind_deaf, biology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Весь мир любовался зелёным звездопадом, а наутро ослеп; Билл пропустил зрелище, потому что лежал в больнице с повязкой на глазах. Он выходит в Лондон, где зрячий стал самой ценной добычей. А с плантаций уже выбираются триффиды — ходячие растения с ядовитым жалом, которых люди разводили ради масла. Билл работал с ними и знает, на что они способны. Ему нужно выжить, отыскать потерянную в хаосе Джозеллу и решить, с кем строить жизнь заново.
   retellings:
-    survival: >-
-      Консервы в магазинах однажды кончатся, а спасатели могут не прилететь. Будущее достаётся тем, кто перестал ждать, учится хозяйству по книгам и не забывает проверять ограду.
-    guilt_conscience: >-
-      Остаться с обречёнными или уйти с теми, кого ещё можно спасти, — у этой задачи нет чистого ответа. Билл остаётся человеком, пока выбор даётся ему тяжело.
+    big_questions: >-
+      Остаться с обречёнными или уйти с теми, кого ещё можно спасти? Чистого ответа нет, и Билл остаётся человеком, пока выбор даётся ему тяжело.
+  hooks:
+    apocalypse: >-
+      Снимаешь с глаз повязку, а в Лондоне тишина: за ночь ослепли почти все. И в садах зашевелились растения, которые умеют ходить на звук.
 
 - id: uindem-kukolki
   title: "Куколки"
+  other_titles: ["Хризалиды", "Отклонение от нормы"]
   author: Джон Уиндем
   year: 1955
   original_language: en
   genre: dystopia
   age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [prejudice]
-  tags: [outsider, protector, family_home, future_science]
+  main_themes: [against_the_system, special_gift]
+  tags: [outsider, protector, family_home, hard_times, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_domestic_abuse, note_violence, note_suicide, note_death, note_child_death, note_discrimination, note_persecution, note_corporal_punishment, note_abduction, note_animal_death, superheroes, faith, father, runaway]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В общине, где растёт Дэвид, неправильные посевы сжигают, а человека с лишним пальцем не считают человеком. После давней катастрофы здесь поклоняются Норме, и самый ярый её страж — отец Дэвида. Мальчик хранит тайну шестипалой подружки Софи и не сразу понимает, что сам в ещё большей опасности: он и несколько других детей умеют разговаривать мыслями. Годами им удаётся таиться, но подрастает сестрёнка Петра, чей дар спрятать невозможно.
   retellings:
     prejudice: >-
       Дэвид с пелёнок заучил, что отклонение — это зло, а потом подружился с девочкой, у которой на ногах по шесть пальцев. Одного знакомого лица хватает, чтобы усомниться в целом учении.
-    parents_conflict: >-
-      Для отца правило дороже собственного сына, и вины Дэвида в этом нет. Выстоять помогает другой взрослый — дядя, который умеет слушать и хранить доверие.
+  hooks:
+    against_the_system: >-
+      За шестой палец на ноге здесь изгоняют в дикие земли. Отклонение Дэвида снаружи не видно, и пока это его спасает.
+    special_gift: >-
+      Несколько детей годами переговариваются мыслями и молчат об этом. А потом младшая сестрёнка нечаянно кричит — на полмира.
+    apocalypse: >-
+      Спустя века после катастрофы люди снова пашут на лошадях, а на юге, рассказывают моряки, по ночам светятся развалины.
 
 - id: uoker-vek-chudes
   title: "Век чудес"
@@ -352,19 +403,21 @@
   original_language: en
   genre: science_fiction
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [loneliness]
-  tags: [quiet_observer, family_home, hard_times, ecology]
+  main_themes: [apocalypse, growing_up]
+  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, disaster, friends_drifting, ecology, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Джулия идёт в школу под звёздами и ложится спать при ярком солнце: Земля вращается всё медленнее, а жить велено по старым часам. Конец света растянулся так надолго, что на его фоне приходится как-то взрослеть. Взрослые запасают консервы и косятся на соседей, живущих по солнцу. А девочка из Калифорнии думает о том, с кем теперь сидеть за обедом, говорить ли маме, что она узнала об отце, и заметит ли её молчаливый мальчик со скейтбордом.
   retellings:
+    growing_up: >-
+      Планета останавливается, а Джулию мучает, с кем сесть за обедом и посмотрит ли на неё тот мальчик. И это ничуть не мелочи.
     loneliness: >-
       Обедать одной бывает страшнее, чем слушать новости о конце света. В этой несоразмерности нет стыда, а Джулия ещё встретит человека, с которым можно молчать вдвоём.
-    first_love: >-
-      Никто не обещает этим двоим будущего, даже планета. Но то, что между ними было, уже случилось, и этого не отменит никакая катастрофа.
-    family_secret: >-
-      Джулия видит в телескоп то, чего не должна была знать об отце. Родители тоже сбиваются с орбиты, и удерживать их — не детская обязанность.
+  hooks:
+    apocalypse: >-
+      Никаких взрывов: просто сутки стали длиннее на час, потом на десять. С неба падают птицы, а уроки никто не отменял.
 
 - id: uolk-volchya-loshchina
   title: "Волчья лощина"
@@ -373,38 +426,41 @@
   original_language: en
   genre: historical
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [bullying]
-  tags: [protector, past_era, school_life]
+  main_themes: [bullying, injustice_repression]
+  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village]
   confirmed_by: https://litmir.club/br/?b=648397&p=1
   annotation: >-
     Дорога в школу ведёт через лощину, и с недавних пор Аннабель там поджидает с палкой новенькая — Бетти. Осень 1943 года, тихие пенсильванские фермы, война где-то далеко. Выходки Бетти становятся всё опаснее, а вину она ловко сваливает на Тоби — молчаливого бродягу, вернувшегося с прошлой войны. Когда Бетти пропадает, подозрение падает на него. Аннабель в его вину не верит и решает спрятать его, хотя для этого придётся научиться лгать.
   retellings:
     bullying: >-
-      Откупиться от Бетти не выходит: уступка её не останавливает. Угрозы нужны ей затем, чтобы Аннабель молчала, поэтому так важно рассказать всё взрослому, которому доверяешь.
+      Откупиться от Бетти не выходит. Её угрозы держатся на одном — на молчании Аннабель, и потому так важно заговорить со взрослым, которому доверяешь.
     injustice_repression: >-
-      Людям легче поверить милой девочке, чем странному бродяге. Голос одной школьницы может всего не исправить, но без него правда не прозвучит вовсе.
+      Милой девочке верят охотнее, чем странному бродяге. Голос одной школьницы, может, всего не исправит, но без него правда не прозвучит вовсе.
     guilt_conscience: >-
       Чтобы защитить невиновного, Аннабель обманывает тех, кого любит. Она узнаёт, что у правильного поступка тоже бывает тяжёлая цена и что нести её одной не надо.
 
 - id: uolls-zamok-iz-stekla
   title: "Замок из стекла"
+  other_titles: ["Стеклянный замок"]
   author: Джаннетт Уоллс
   year: 2005
   original_language: en
   genre: memoir
   age: [16, 17]
+  best_age: 17
   length: long
-  main_themes: [parents_conflict]
-  tags: [protector, adventurer, family_home, journey, addiction]
+  main_themes: [unsafe_home, poverty]
+  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, drinking_parent, father, mother, rich_and_poor, addiction]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На Рождество отец подарил Джаннетт планету Венеру, потому что на другие подарки денег не было. Он блестяще объяснял физику, обещал построить дом из стекла и пропивал последнее, а мама предпочитала рисовать, пока четверо детей искали, что поесть. Семья кочевала по пустыням, удирая от долгов, и осела в развалюхе в шахтёрском городке. Известная журналистка вспоминает, как они с братом и сёстрами задумали оттуда выбраться.
   retellings:
-    parents_conflict: >-
-      Джаннетт дольше всех верила отцовским обещаниям. Она приходит к тому, что можно сохранить любовь к нему и подаренную Венеру, но собственную жизнь строить отдельно.
+    unsafe_home: >-
+      Джаннетт дольше всех верила отцовским обещаниям. Любовь к нему и подаренную Венеру она оставит себе, а жить уедет отдельно.
     poverty: >-
-      Голод и дырявую крышу родители называли приключением, а дочь потом долго их стыдилась. Стыд отпускает, когда она перестаёт скрывать, откуда родом.
+      Голод и дырявую крышу родители называли приключением, а дочь искала обед в школьной урне. Стыд отпустил, когда она перестала скрывать, откуда родом.
     early_responsibility: >-
       Дети Уоллсов сами ведут хозяйство и защищают друг друга. Вылечить отца и переделать мать им не по силам, зато по силам помочь друг другу вырваться.
 
@@ -415,17 +471,19 @@
   original_language: en
   genre: humour
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [comic_trouble]
-  tags: [adventurer, joker, family_home, grandparents]
+  main_themes: [comic_trouble, family_warmth]
+  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparents, heist, grandparent_loss, parent_expectations, cancer]
   confirmed_by: https://bookz.ru/authors/uolliams-devid/book-babulia-bandiuga-627785/read.html?page=1
   annotation: >-
     Мальчик, который мечтает стать сантехником, и старушка, пропахшая капустой, собираются ограбить Тауэр. План придумал Бен: кому, как не ему, знать, куда ведут лондонские трубы. Ещё недавно пятничные вечера у бабушки казались ему наказанием, и он упрашивал родителей, помешанных на бальных танцах, забрать его домой. Но потом он заглянул в жестянку из-под печенья, увидел там россыпь украшений и услышал о бабушкиной молодости такое, что пятницы теперь ждёт не дождётся.
   retellings:
+    family_warmth: >-
+      Бен считал бабушку самым скучным человеком на свете, а она была просто нерасспрошенная.
+  hooks:
     comic_trouble: >-
-      Ехать грабить Тауэр на стариковском электрокресле — затея безнадёжная и прекрасная. В ней Бен выясняет, что скучных бабушек не бывает, бывают нерасспрошенные.
-    parents_conflict: >-
-      Родители видят в Бене будущую звезду паркета, а он любит трубы и вентили. Притворство доводит его до позора на танцевальном конкурсе; признаться было бы проще.
+      Ограбление века: на дело едут школьник и бабушка, на электрокресле, со скоростью пешехода. Цель — королевские драгоценности.
 
 - id: uollyams-malchik-milliarder
   title: "Мальчик-миллиардер"
@@ -434,19 +492,21 @@
   original_language: en
   genre: humour
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [temptation]
-  tags: [outsider, joker, new_school_moving, school_life]
+  main_themes: [friendship, comic_trouble]
+  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, rich_and_poor, father, weight]
   confirmed_by: https://issuu.com./clever-media-group/docs/mlrd_krat
   annotation: >-
     На школьном кроссе Джо плетётся в самом хвосте, и это большая удача: рядом пыхтит Боб, с которым можно подружиться. Боб понятия не имеет, что отец новенького нажил миллиарды на туалетной бумаге и дарит сыну на день рождения чеки. Ради этого Джо и попросился в обычную школу: хочется хоть кому-то нравиться бесплатно. Но приятеля изводят хулиганы, а Джо усвоил дома только один способ улаживать неприятности — заплатить.
   retellings:
+    friendship: >-
+      Боб подружился с Джо бесплатно, и это единственное, что тот не сможет купить заново, если сломает.
     temptation: >-
       Когда любую неприятность можно оплатить, разучиваешься извиняться и замечать других. Купленное внимание исчезает у Джо вместе с купюрами.
-    friendship: >-
-      Боб подружился с Джо, ничего не зная о его богатстве. Такого друга легко обидеть тайной сделкой, а выкупить обратно нельзя: придётся просить прощения.
-    loneliness: >-
-      В огромном особняке Джо не с кем поиграть. Всё, чего ему не хватает, помещается в тесной квартирке, где тебе просто рады.
+  hooks:
+    comic_trouble: >-
+      У Джо есть личный боулинг и дворецкий-орангутан. Скрыть это в обычной школе трудно, особенно когда папа привозит забытую тетрадку на вертолёте.
 
 - id: uotson-sila-mechty
   title: "Сила мечты"
@@ -455,35 +515,42 @@
   original_language: en
   genre: memoir
   age: [12, 17]
+  best_age: 14
   length: long
-  main_themes: [vocation]
-  tags: [adventurer, dreamer, journey, big_passion, sea]
+  main_themes: [voyage, vocation]
+  tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea]
   confirmed_by: https://readnow.me/chi/sila-mechty-uotson?p=82
   annotation: >-
     В шестнадцать лет австралийка Джессика Уотсон вышла из Сиднея на маленькой розовой яхте, чтобы в одиночку обогнуть земной шар без единой остановки. Многие считали эту затею безумием, тем более что в пробном плавании она столкнулась с грузовым судном. Впереди — семь месяцев океана, мыс Горн, поломки и волны, которые кладут яхту мачтой в воду. Джессика рассказывает об этом сама, весело и без позы, вставляя страницы своего бортового блога.
   retellings:
     vocation: >-
-      Джессика росла тихой и боязливой девочкой. Мечту сделали выполнимой годы скучной подготовки: морские мили, списки, курсы и люди, которых она не стеснялась просить о помощи.
+      Джессика росла тихоней и трусихой, а кругосветку собрала из скучных вещей: списков, курсов, морских миль и просьб о помощи.
     fear_courage: >-
       Отменить шторм нельзя, но к нему можно подготовиться. Когда всё закреплено и проверено, у Джессики остаётся ближайшая задача, потом следующая, и со страхом уже можно сладить.
+  hooks:
+    voyage: >-
+      Шестнадцать лет, розовая яхта, семь месяцев без берега — и волны, которые переворачивают её вверх килем. Всё это было на самом деле.
 
 - id: usachyova-proklyatie-volchey-bukhty
   title: "Проклятие Волчьей бухты"
+  other_titles: ["Призраки Волчьей бухты"]
   author: Елена Усачёва
   original_language: ru
+  series: "Волчья бухта"
   genre: horror
-  age: [12, 15]
+  age: [12, 14]
+  best_age: 12
   length: short
-  main_themes: [unsolved_mystery]
-  tags: [quiet_observer, summer_holidays, magic_nearby, sea]
+  main_themes: [real_scare]
+  tags: [quiet_observer, summer_holidays, investigation, uncanny_world, set_today, scary, gripping, easy, girl_lead, niche, note_frightening, camp, sea, ghosts, running_swimming]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Читать чужие дневники нехорошо, но хозяйка этого исчезла из лагеря, и спросить разрешения не у кого. Всем объяснили, что Маринка уехала домой. Томка и рада бы поверить, да только тетрадь она подобрала в кустах. Юные пловцы продолжают тренироваться, море на месте, распорядок прежний, а ей с каждой страницей всё неуютнее в этой безлюдной бухте. Название у места волчье, и Томка уже не уверена, что дали его просто так.
-  retellings:
+  hooks:
+    real_scare: >-
+      Постель перевёрнута, девочки нет, а ручка так и заложена в её дневнике. По ночам в лагере все куда-то ходят, и знакомая тропинка ведёт не туда.
     unsolved_mystery: >-
-      Удобное объяснение устроило весь лагерь, кроме Томки. Одной брошенной тетради достаточно, чтобы не верить на слово и продолжать искать человека.
-    fear_courage: >-
-      Томке страшно с той минуты, как она увидела дневник. И всё-таки она его открывает, потому что неизвестность пугает сильнее любой записи.
+      Если Маринка и правда уехала домой, кто так старательно вымарал строчки в её тетради?
 
 - id: uspenskiy-krasnaya-ruka
   title: "Красная рука, чёрная простыня, зелёные пальцы"
@@ -492,33 +559,38 @@
   original_language: ru
   genre: horror
   age: [11, 14]
+  best_age: 12
   length: short
-  main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, magic_nearby]
+  main_themes: [real_scare]
+  tags: [thinker, adventurer, investigation, uncanny_world, last_century, scary, funny, easy, man_lead, no_romance, niche, note_frightening, note_death, note_child_death, note_alcohol, soviet_life, camp, monsters, satire]
   confirmed_by: http://vseskazki.su/eduard-uspenskij/krasnaya-ruka-chernaya-prostynya-zelenye-paltsy.html?start=2
   annotation: >-
     Начинающий сыщик Виктор Рахманин обнаруживает, что страшилки, которые дети рассказывают после отбоя, подозрительно похожи на свидетельские показания. Он расспрашивает ребят и узнаёт всё новые подробности про Красную Руку, Зелёные Глаза и пластинку, которую нельзя включать. Серьёзные люди в такое не верят. А потом на стене его собственной комнаты проступает красное пятно и звонит телефон.
-  retellings:
+  hooks:
+    real_scare: >-
+      Все страшилки, которые шепчут после отбоя, оказались свидетельскими показаниями. А на стене у следователя уже проступает красное пятно.
     unsolved_mystery: >-
-      Рахманин принимает всерьёз свидетелей, над которыми принято посмеиваться. Если одну небылицу повторяют совсем разные люди, её стоит проверить.
-    fear_courage: >-
-      Рахманину жутко, но он продолжает задавать вопросы. Когда страх начинаешь изучать, рядом с ним появляется любопытство, и дышать уже легче.
+      Как составить протокол, если главная подозреваемая — Красная Рука, которая летает отдельно от туловища?
 
 - id: uspenskiy-tam-gde-nas-net
   title: "Там, где нас нет"
   author: Михаил Успенский
   year: 1995
   original_language: ru
+  series: "Приключения Жихаря"
   genre: humour
   age: [15, 17]
+  best_age: 16
   length: long
-  main_themes: [comic_trouble]
-  tags: [joker, adventurer, journey, magic_world]
+  main_themes: [myths, comic_trouble]
+  tags: [joker, adventurer, journey, magic_world, timeless, funny, ends_well, demanding, man_lead, no_romance, niche, note_alcohol, note_death, note_violence, note_sexual_content, slavic_folklore, satire, absurd, knights, literary_puzzle, retold_tale]
   confirmed_by: https://readbook.diary.ru/p15585626.htm
   annotation: >-
     Рыжий богатырь Жихарь горазд поесть, приврать и подраться, а поручают ему ни много ни мало разомкнуть кольцо времени. В попутчики достаются учтивый принц, которого он тут же переименовывает в Яр-Тура, монах Лю Седьмой и петух Будимир. Дорога ведёт через все сказки и мифы разом, а придорожному идолу Проппу полагается жертвовать занятную историю. Шутка или перевёрнутая цитата спрятана почти в каждой строке, и чем больше ты читал, тем смешнее.
-  retellings:
+  hooks:
+    myths: >-
+      Все сказки и мифы мира свалены на одну дорогу, и по ней шагает рыжий богатырь, который перевирает их на ходу.
     comic_trouble: >-
-      Жихарь влипает во все неприятности, какие припасла мировая словесность. Там, где не берёт сила, его вывозят нахальство и вовремя рассказанная байка.
-    friendship: >-
-      Простоватый богатырь и церемонный принц поначалу едва понимают друг друга. Побратимами их делает дорога, на которой каждый по очереди выручает другого.
+      Где не берёт сила, Жихаря вывозят нахальство и вовремя рассказанная байка; они же заводят его в следующую беду.
+    quest: >-
+      Богатырь, учтивый принц, китайский монах и петух идут на край света, чтобы время перестало ходить по кругу.
