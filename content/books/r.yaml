@@ -300,13 +300,13 @@
   best_age: 12
   length: long
   main_themes: [thriller]
-  tags: [protector, thinker, journey, among_friends, future_science, set_today, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_illness, note_abduction, sea, inventions, team_of_friends, warrior_girl]
+  tags: [protector, thinker, journey, among_friends, future_science, set_today, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_illness, note_abduction, sea, inventions, team_of_friends, warrior_girl]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     «Наутилус» существует, он разумен, и за полтора века у него сильно испортился характер. Поладить с ним может Ана Даккар, которая только что узнала, что ведёт род от капитана Немо. Радоваться наследству некогда: её морская академия обрушилась в океан, и на дне, судя по всему, остался старший брат. Уцелела горстка первокурсников, и все они смотрят на Ану. Тем, кто нанёс удар, нужны изобретения Немо — а значит, и она сама.
   retellings:
     betrayal: >-
-      Чужое предательство стоило Ане очень дорого, но доверять своей команде она не разучилась. Боли она не позволяет решать за капитана.
+      Предательство стоило юной наследнице Немо очень дорого, но доверять своей команде она не разучилась.
   hooks:
     thriller: >-
       Школа рухнула в океан, по следу идёт вражеская субмарина, а вся надежда — на первокурсников и обидчивую подлодку капитана Немо.
@@ -398,7 +398,7 @@
   best_age: 14
   length: long
   main_themes: [apocalypse]
-  tags: [dreamer, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_abduction, note_illness, note_persecution, steampunk, visible_difference, aviation]
+  tags: [dreamer, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_abduction, note_illness, note_persecution, steampunk, visible_difference, aviation]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Том спасает своего кумира от девушки с ножом, а тот в благодарность выбрасывает его из города — на полном ходу. Города в этом будущем ездят на гусеницах и пожирают друг друга, и Том всегда гордился, что его Лондон — хищник. Теперь подмастерье историков бредёт по колее рядом с той самой девушкой, Эстер Шоу, и узнаёт, кто изуродовал ей лицо. По пятам идёт воскрешённый железный воин, а в соборе Святого Павла тем временем собирают древнее оружие.
@@ -422,7 +422,7 @@
   best_age: 12
   length: medium
   main_themes: [loneliness, orphan_adoption]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_loved_one_death, note_domestic_abuse, girls_friendship, foster_family, sea, shyness]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, girls_friendship, foster_family, sea, shyness]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Анна уверена, что все люди находятся внутри невидимого круга, а она — снаружи. Приёмные родители отправляют замкнутую девочку к морю, в норфолкскую деревушку, и там, на краю солёных болот, она видит старый дом, который кажется странно знакомым. В окне появляется светловолосая Марни. Они тайком катаются на лодке и доверяют друг другу всё. Только вот Марни исчезает так же внезапно, как приходит, и дом без неё выглядит совсем нежилым.
@@ -488,7 +488,7 @@
   best_age: 14
   length: medium
   main_themes: [growing_up, self_acceptance]
-  tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, sure_hit, diary_form, girls_friendship]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, niche, diary_form, girls_friendship]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Всё, чего не скажешь вслух ни дома, ни в классе, девятиклассница Вера выкладывает в сетевой дневник. Задумано было отмечать там по кусочку счастья в день, но жизнь подсовывает другой материал: ссоры, ненавистный английский, подступающие экзамены, непростую дружбу с Лилькой. Вера пишет сгоряча, то смешно, то зло, и назавтра не всегда с собой согласна. Любую запись можно стереть одной кнопкой. С прожитым учебным годом так не получится.
@@ -644,7 +644,7 @@
   best_age: 14
   length: long
   main_themes: [unsolved_mystery, voyage]
-  tags: [adventurer, dreamer, journey, investigation, animals_nature, real_world, set_today, gripping, moderate, boy_lead, sure_hit, note_violence, note_death, mountains, wilderness, treasure, grandparents]
+  tags: [adventurer, dreamer, journey, investigation, animals_nature, real_world, set_today, gripping, moderate, boy_lead, niche, note_violence, note_death, mountains, wilderness, treasure, grandparents]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В Саянах, за много дней пути от жилья, поздно спрашивать себя, хорошо ли ты знаешь своих попутчиков. Четырнадцатилетний Артём пошёл в горы с родителями ради пропавшего деда. Остальных, похоже, больше занимает, что именно старик там нашёл. Отряд движется от одной дедовой подсказки к другой, взрослые всё меньше доверяют друг другу, а дочь великана Джамбула, Солонго, и вовсе остаётся загадкой. О приключениях Артём до сих пор только читал, и в книгах они были уютнее.

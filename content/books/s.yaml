@@ -605,7 +605,7 @@
   best_age: 14
   length: long
   main_themes: [deadly_game]
-  tags: [thinker, protector, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_suicide, note_violence, note_frightening, inventions, gifted]
+  tags: [thinker, protector, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_suicide, note_violence, note_frightening, inventions, gifted]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На этих вступительных экзаменах предлагают отобрать съедобные растения, а потом съесть то, что отобрал. Так в стране, разорённой войной, ищут будущих руководителей. Девушка из маленькой колонии хорошо разбирается в механизмах и привыкла выручать тех, кто рядом, но здесь вторая привычка может её погубить. Впереди долгий переход через мёртвые земли, где кандидатам не запрещено сокращать число конкурентов. Идёт она с земляком, которому очень хочет верить.
@@ -741,7 +741,7 @@
   best_age: 16
   length: medium
   main_themes: [guilt_conscience, loneliness]
-  tags: [thinker, outsider, past_era, future_science, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, man_lead, creature_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_frightening, note_illness, monsters, biology]
+  tags: [thinker, outsider, past_era, future_science, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, man_lead, creature_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_frightening, note_illness, monsters, biology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Студент Виктор Франкенштейн оживляет созданное им существо, пугается его лица и просто убегает. Брошенное создание само учится говорить и читать, тайком помогает бедной семье и мечтает, чтобы хоть кто-то не закричал при встрече. Но всюду его ждут камни и выстрелы. Тогда оно разыскивает своего творца среди альпийских льдов и ставит условие, от которого зависит жизнь всех, кого Виктор любит. Писательница начала этот роман в восемнадцать лет.
@@ -812,7 +812,7 @@
   best_age: 12
   length: medium
   main_themes: [divorce, grief]
-  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_neglect, father, sibling_loss, dogs]
+  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, father, sibling_loss, dogs]
   confirmed_by: library-lists
   annotation: >-
     В первое учебное утро, когда у трёх сестёр всё идёт кувырком, а на улице льёт дождь, в дверь Джонсов звонит настоящий английский дворецкий. Он достался американской семье в наследство и намерен навести порядок: шестикласснику Картеру придётся выгуливать собаку, следить за речью и осваивать крикет, в котором он ничего не смыслит. Картер отстаивает свою независимость как может. Но дворецкий замечает и то, о чём мальчик молчит, пока ждёт отца с военной службы.
@@ -1016,7 +1016,7 @@
   best_age: 14
   length: medium
   main_themes: [family_secret, real_scare]
-  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, ghosts, speech, balls_manors, orphanage, mother]
+  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, ghosts, speech, balls_manors, orphanage, mother]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
     У старой усадьбы Галлант есть двойник: такой же дом, только истлевший, стоит по ту сторону садовой стены, и хозяйничает в нём смерть. Родня Оливии из поколения в поколение стережёт дверь между ними. Сама она об этом не знает: немая девочка выросла в приюте, среди чужих людей и молчаливых призраков, перечитывая непонятный мамин дневник. Впервые попав под родную крышу, она твёрдо решает остаться, как бы ни гнал её угрюмый кузен. За стеной ей обрадовались бы куда больше.
@@ -1252,7 +1252,7 @@
   best_age: 13
   length: long
   main_themes: [quest, special_gift]
-  tags: [outsider, journey, magic_world, timeless, gripping, funny, twist, moderate, boy_lead, sure_hit, epic_fantasy, ciphers, team_of_friends, father]
+  tags: [outsider, journey, magic_world, timeless, gripping, funny, twist, ends_bittersweet, moderate, boy_lead, sure_hit, epic_fantasy, ciphers, team_of_friends, father]
   confirmed_by: http://www.mirf.ru/book/bookreview/ekaterina-sobol-dar-ognya
   annotation: >-
     Генри умеет выслеживать зверя и прятаться, а вот как здороваться, шутить и дружить, понятия не имеет. Он вырос в лесу и не снимает перчаток: его прикосновение сжигает. Люди видят в нём чудовище — и именно ему выпадает искать для них Сердце волшебства, без которого целое королевство осталось бездарным в самом прямом смысле слова. В походе придётся терпеть спутников, разгадывать загадки и всё время помнить, что самый простой выход из любой беды у него в руках.
@@ -1405,7 +1405,7 @@
   best_age: 12
   length: medium
   main_themes: [bullying]
-  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, easy, boy_lead, no_romance, sure_hit, note_bullying, camp]
+  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, camp]
   confirmed_by: https://polit.ru/articles/medlennoe-chtenie/stanishich/
   annotation: >-
     Пока в лагере травят Йорга, его соседа по домику почти не трогают, — и от этой мысли соседу тошно. Он и так не хотел ехать в лес, к кострам и бодрым вожатым, а теперь ещё видит по ночам волка. Днём он ворчит, острит и подмечает всё: как Йорг радуется походам, как к нему подбираются одноклассники, как взрослые умудряются смотреть мимо. Рассказчик из него отличный. Вот только друг Йоргу нужнее, чем наблюдатель.
@@ -1493,7 +1493,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce, self_acceptance]
-  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_alcohol, father, step_parent, learning_difficulty]
+  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, father, step_parent, learning_difficulty]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Под Рождество двоечник Лассе узнаёт, что мама уходит к другому, — и переезжает вместе с ней в новую, очень приличную жизнь. Отчим-дантист берётся сделать из него человека: другая одежда, очки, домашние занятия. Самое странное, что получается: Лассе начинает хорошо учиться и сам себя с трудом узнаёт. А в прежнем доме остался папа — большой и молчаливый, как белый медведь, наедине со своим любимым Элвисом.
@@ -1670,7 +1670,7 @@
     friendship: >-
       Дружить с самой блестящей девочкой школы — значит вечно числиться Ватсоном. Чтобы стать напарницей, однажды нужно сказать ей, что она неправа, и выдержать ссору.
     prejudice: >-
-      Девочке из Гонконга не дают забыть, что она не англичанка. Зато со стороны ей отлично видно, сколько притворства в тех, кто считается образцом.
+      Хэзел приехала из Гонконга, и забыть об этом ей не дают. Зато со стороны отлично видно, сколько притворства в образцовых англичанках.
   hooks:
     whodunit: >-
       Учительница лежала в спортзале мёртвой, а через пять минут тело исчезло. Двум школьницам надо сперва доказать, что убийство вообще было.
@@ -1686,7 +1686,7 @@
   best_age: 15
   length: short
   main_themes: [unsolved_mystery, temptation]
-  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters]
+  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Всеми уважаемый доктор Джекил завещает состояние отвратительному типу, который на ночной улице сбил с ног ребёнка и пошёл дальше. Нотариус Аттерсон подозревает шантаж и начинает следить за обшарпанной дверью, от которой у мистера Хайда есть ключ. Описать лицо этого человека не может никто, но каждого при встрече пробирает дрожь. Потом в туманном Лондоне происходит убийство, а доктор запирается у себя и перестаёт принимать друзей.
@@ -1801,7 +1801,7 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains]
+  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Горный отель отрезан обвалом, в запертом номере лежит тело, а единственный полицейский приехал сюда в отпуск. Инспектор Глебски допрашивает постояльцев: фокусника, физика, который лазает по стенам, чудаковатого богача с ослепительной женой. Каждый что-то скрывает, и вдобавок по дому будто бы бродит призрак. Чем больше улик, тем хуже они помещаются в обычную полицейскую версию.

@@ -149,7 +149,7 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [rebel, joker, investigation, summer_holidays, real_world, set_today, funny, warm, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_death, note_domestic_abuse, note_alcohol, note_abduction, young_detectives, small_town, foster_family, cooking]
+  tags: [rebel, joker, investigation, summer_holidays, real_world, set_today, funny, warm, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_domestic_abuse, note_alcohol, note_abduction, young_detectives, small_town, foster_family, cooking]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16490-shejla-ternejdzh-trizhdy-vezuchaya
   annotation: >-
     Одиннадцать лет назад Мо принесло рекой во время урагана, и с тех пор она рассылает письма в бутылках, разыскивая маму. Растят её потерявший память Полковник и хозяйка кафе, обожающая парики. Лучший друг Мо, Дейл, без спроса взял лодку у ворчливого соседа, и это сошло бы за шалость, если бы соседа не нашли убитым. Доверить судьбу друга приезжему следователю Мо не согласна: свой городок она знает лучше.

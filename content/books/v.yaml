@@ -225,7 +225,7 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [protector, outsider, family_home, uncanny_world, set_today, scary, gripping, dark, moderate, boy_lead, sure_hit, note_frightening, note_violence, note_animal_death, note_death, monsters, dogs, foster_family]
+  tags: [protector, outsider, family_home, uncanny_world, set_today, scary, gripping, dark, moderate, boy_lead, niche, note_frightening, note_violence, note_animal_death, note_death, monsters, dogs, foster_family]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Осиротевшую Римму в доме жалеют все, и только один человек уверен, что рядом с ней опасно засыпать. Он и сам здесь не родной: вырос в детском доме, а теперь у него есть Ма, Па, смешливая Ли и огромный пёс Бакс, который до смешного боится пылесоса. О дальней родственнице семья узнала совсем недавно, и с её приездом вокруг становится всё неспокойнее. Доказательств у рассказчика никаких, и защищать своих ему придётся от той, кого все считают безобидной девочкой.
@@ -509,7 +509,7 @@
   best_age: 12
   length: medium
   main_themes: [survival]
-  tags: [thinker, on_their_own, animals_nature, real_world, last_century, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_hunger, note_illness, desert_island, sea]
+  tags: [thinker, on_their_own, animals_nature, real_world, last_century, gripping, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_hunger, note_illness, desert_island, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Читать про робинзонов весело, пока сам не сидишь на мокрых камнях без огня, еды и крыши. Саша Бараш жил с отцом при океанологической станции на Дальнем Востоке, а теперь он единственный житель островка, о котором ничего не знает: хватило одной волны, чтобы оказаться за бортом. Спросить совета не у кого, и каждую простую вещь в четырнадцать лет приходится изобретать заново. В предисловии автор пишет, что услышал эту историю от самого героя.
@@ -531,12 +531,12 @@
   annotation: >-
     Холера уносит у маленькой Лизы отца, и разорённая семья перебирается в глухое имение, где матери становится не до детей. Девочку согревает одна няня, а вокруг идёт обычная жизнь крепостной деревни, от которой порой берёт оторопь. Потом будет Смольный институт — совсем не такой, как в повестях для барышень: холодные спальни, голод, окрики классных дам. Но однажды туда приходит новый инспектор, Ушинский, и спрашивает воспитанниц, что они читали.
   retellings:
-    teachers: >-
-      В Смольном девочек учат молчать и приседать. А потом приходит человек, который спрашивает, что они читали и что об этом думают.
     parents_conflict: >-
       Мать спасает семью от нищеты и не замечает, как дочери не хватает ласки. Выросшая Лиза умеет увидеть и её подвиг, и свою обиду, не отменяя одно другим.
     injustice_repression: >-
       Крепостная деревня глазами барской дочки: самое жуткое здесь то, что взрослые вокруг ничему не удивляются.
+    teachers: >-
+      В институте благородных девиц учат молчать и приседать. А потом приходит человек, который спрашивает, что девочки читали и что об этом думают.
 
 - id: volkova-raznotsvetnyy-sneg
   title: "Разноцветный снег"
@@ -722,13 +722,13 @@
   best_age: 16
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_alcohol, balls_manors, heist]
+  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_alcohol, balls_manors, heist]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Тётушка велит Берти Вустеру украсть серебряный сливочник в виде коровы — у судьи, который и без того считает Берти вором. Отказаться нельзя: отлучат от обедов гениального повара. В том же поместье надо помирить с невестой друга, помешанного на тритонах, иначе жениться на ней придётся самому. Прибавьте потерянный блокнот с оскорблениями, каску полицейского и громилу, метящего в диктаторы. Вся надежда на невозмутимого камердинера Дживса.
   hooks:
     comic_trouble: >-
-      Не украдёшь сливочник — тётя отлучит от обедов. Украдёшь — сделают отбивную. А если совсем не повезёт, придётся жениться. Дживс, есть идеи?
+      Не украдёшь сливочник — тётя отлучит от обедов. Украдёшь — сделают из тебя отбивную. А если совсем не повезёт, придётся жениться.
 
 - id: vudkhaus-polozhites-na-psmita
   title: "Положитесь на Псмита"
