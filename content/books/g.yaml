@@ -147,7 +147,7 @@
   best_age: 12
   length: short
   main_themes: [guilt_conscience, loneliness]
-  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, soviet_life, spies, father, lies]
+  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, soviet_life, spies, father, lies]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-

@@ -18,9 +18,9 @@
       От стула к стулу тихий служащий Воробьянинов учится клянчить, красть и ненавидеть. Бриллиантов он ещё не видел, а платит за них каждый день.
   hooks:
     comic_trouble: >-
-      Остап даёт сеанс одновременной игры на тридцати досках. В шахматы он играет второй раз в жизни, поэтому у берега уже ждёт лодка.
+      Аферист Остап Бендер даёт сеанс одновременной игры на тридцати досках. В шахматы он играет второй раз в жизни, поэтому у берега уже ждёт лодка.
     intrigue: >-
-      Ради одного стула Бендер прикинется пожарным инспектором, ради другого женится. А стульев двенадцать.
+      Ради одного стула великий комбинатор Остап Бендер прикинется пожарным инспектором, ради другого женится. А стульев двенадцать.
 
 - id: ilf-petrov-zolotoy-telenok
   title: "Золотой телёнок"
@@ -136,7 +136,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, summer_holidays, among_friends, real_world, set_today, gripping, ends_well, easy, boy_lead, girl_lead, niche, young_detectives, treasure, village, team_of_friends, twins]
+  tags: [thinker, adventurer, investigation, summer_holidays, among_friends, real_world, set_today, gripping, easy, boy_lead, girl_lead, niche, young_detectives, treasure, village, team_of_friends, twins]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Кто станет по ночам копать землю возле старой усадьбы, если там ничего не спрятано? Петька, Настя и близнецы Дима с Машей решают, что дачное лето наконец обрело смысл. У них есть преимущество — старинный план, попавшийся в библиотечной книге, — и есть неизвестные соперники, которым наследство князей Борских тоже не даёт покоя. Следить за ними надо так, чтобы самим не попасться ни преступникам, ни сторожу Степанычу, и ещё неизвестно, что труднее.

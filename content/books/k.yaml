@@ -597,7 +597,7 @@
   tags: [thinker, future_science, last_century, set_in_future, warm, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_alcohol, note_drugs, cats, inventions]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
-    Лучший друг и невеста отнимают у изобретателя Дэна фирму и чертежи, а самого его отправляют в холодный сон на тридцать лет. Он просыпается в будущем почти без денег, с устаревшими знаниями и, что хуже всего, без кота Пита, который зимой проверял все двери в доме в поисках лета. Вокруг работают роботы, подозрительно похожие на те, что Дэн только собирался придумать. Он решает выяснить, чьё имя стоит в патентах.
+    Лучший друг и невеста отнимают у изобретателя Дэна фирму и чертежи, а самого его отправляют в холодный сон на тридцать лет. Он просыпается в будущем почти без денег, с устаревшими знаниями и, что хуже всего, без кота Пита, который зимой проверял все двери в доме в поисках лета. Вокруг работают роботы, подозрительно похожие на те, что Дэн только собирался придумать. Он решает выяснить, чьё имя стоит в патентах. Одна линия сегодня смущает: взрослый герой обещает девочке жениться на ней, когда она вырастет.
   retellings:
     betrayal: >-
       У Дэна украли всё, кроме головы, которая это придумала. Обидчики со временем оказываются жалкими, а ему, чтобы выбраться, приходится снова рискнуть и кому-то довериться.
@@ -1389,35 +1389,37 @@
   original_language: ru
   genre: realism
   age: [12, 15]
+  best_age: 14
   length: medium
   main_themes: [bullying]
-  tags: [outsider, new_school_moving, school_life]
+  tags: [outsider, school_life, family_home, real_world, set_today, inspiring, warm, easy, girl_lead, some_romance, niche, note_bullying, note_suicide_mention, note_illness, public_shame]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Целый класс делает вид, что тебя не существует, а тебе каждое утро надо туда идти. Мира, по документам Доремира, оказалась под бойкотом, толком не успев разобраться, кто в новой школе с кем и против кого. Отсидеться негде: во дворе и в сети свои законы, и их тоже никто заранее не объясняет. Вдобавок именно сейчас её угораздило влюбиться. Выручает привычка посмеиваться над собой: пока Мира способна рассказывать о своих бедах, последнее слово остаётся за ней.
   retellings:
     bullying: >-
-      Бойкот устроен так, чтобы человек поверил, будто с ним что-то не то. Мира его не заслужила, а опереться в такое время стоит на тех, чьё отношение не зависит от настроения класса.
-    self_acceptance: >-
-      В новой школе очень хочется казаться кем-нибудь поувереннее. Мира крепнет по мере того, как решается быть собой, вместе со своим нотным именем.
+      Бойкот устроен так, чтобы человек поверил, будто с ним что-то не то. Мира опирается на тех, чьё отношение от класса не зависит, и первой — на свою тётю.
 
 - id: kostevich-predateli
   title: "Предатели"
   author: Ирина Костевич
   original_language: ru
   genre: realism
-  age: [12, 16]
+  age: [13, 16]
+  best_age: 14
   length: medium
-  main_themes: [betrayal]
-  tags: [rebel, family_home, new_school_moving]
+  main_themes: [parents_conflict]
+  tags: [rebel, family_home, real_world, set_today, thoughtful, easy, girl_lead, some_romance, niche, ethnic_roots, village]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Для родителей Россия — новая жизнь, а для Тани — чужая страна: её дом здесь, в Казахстане. Только в пятнадцать лет твой голос на семейном совете весит немного, и остаётся язвить, благо это она умеет. Слово «предатели» у неё наготове для всех. Но до отъезда Тане ещё предстоит пожить в маленьком посёлке, посмотреть, как всё устроено в других семьях, и не вовремя влюбиться. После этого делить людей на верных и неверных станет куда труднее.
   retellings:
+    parents_conflict: >-
+      Переезд задумали взрослые, а расставаться с целой жизнью приходится Тане. Пожив рядом с чужими семьями, она иначе смотрит и на свою.
+    emigration: >-
+      Таня ещё никуда не уехала, а уже выясняет, что такое родина: страна, куда рвутся родители, или место, где ты всё знаешь наизусть.
     betrayal: >-
       В обиде легко записать в предатели всех: кто уезжает, кто остаётся, кто решил за тебя. В посёлке Таня учится отличать настоящую измену от чужой слабости и трудного выбора.
-    parents_conflict: >-
-      Переезд задумали взрослые, а расставаться с целой жизнью приходится Тане. Пожив рядом с другими семьями, она начинает иначе видеть и свою.
 
 - id: kottrell-boys-prosto-kosmos
   title: "Просто космос"
@@ -1426,36 +1428,45 @@
   original_language: en
   genre: humour
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [comic_trouble]
-  tags: [joker, adventurer, journey, future_science]
+  main_themes: [comic_trouble, space]
+  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, father, lies, aviation, visible_difference]
   confirmed_by: https://readnow.me/chi/prosto-kosmos-boys?p=26
   annotation: >-
     Ракета сбилась с курса, на борту четверо детей и всего один взрослый — да и тому двенадцать лет. Просто он очень высокий и уже со щетиной. Чтобы попасть на небывалый аттракцион, он уговорил одноклассницу сыграть его дочку и всерьёз изучил, как ведут себя отцы: что слушают, о чём говорят. Теперь этих знаний и опыта онлайн-игр должно хватить, чтобы вернуть всех на Землю. Его собственный папа тем временем думает, что сын уехал со школой на природу.
   retellings:
+    family_warmth: >-
+      Изображая папу для четверых перепуганных детей, мальчишка впервые понимает, что всё это время делал для него собственный отец.
+  hooks:
     comic_trouble: >-
-      Если не поправлять людей, которые принимают тебя за взрослого, можно залететь очень далеко. Безобидное враньё набирает высоту быстрее ракеты.
-    early_responsibility: >-
-      Выглядеть большим и быть большим — разные вещи. Успокаивая перепуганных детей, мнимый отец понимает, что делал для него папа и как хочется, чтобы тот за ним приехал.
+      Если в двенадцать лет у тебя растёт щетина, тебя примут за учителя, пустят за руль и отправят в космос. Надо было всё-таки кого-нибудь поправить.
+    space: >-
+      Земля пропала из иллюминатора, дети смотрят на единственного взрослого. А у того из лётной подготовки в основном онлайн-игры.
 
 - id: kouell-kak-priruchit-drakona
   title: "Как приручить дракона"
   author: Крессида Коуэлл
   year: 2003
   original_language: en
+  series: "Как приручить дракона"
   genre: fantasy
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [self_acceptance]
-  tags: [outsider, thinker, animals_nature, magic_world, sea]
+  main_themes: [magic_creatures]
+  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, dragons, norse_myths, ordinary_hero, father, parent_expectations]
   confirmed_by: https://beta.livelib.ru/review/995195-kak-priruchit-drakona-kressida-kouell
   annotation: >-
     Главный учебник викингов по воспитанию драконов состоит из одного совета: орать погромче. Иккинг, сын вождя, орать не умеет, и дракон ему достался соответствующий — крошечный, беззубый и чудовищно наглый. Если не выдрессировать его к празднику, мальчика выгонят из племени. Иккинг пробует запрещённый способ: разговаривать с питомцем по-драконьи. А тем временем море выносит на берег зверя размером с гору, на которого кричать бесполезно.
   retellings:
     self_acceptance: >-
       Из Иккинга никак не выходит нормальный громогласный викинг. И очень кстати: однажды племени понадобится тот, кто умеет слушать и думать.
-    parents_conflict: >-
-      Отец-вождь любит сына, но законы племени слышит лучше, чем его. Взрослому тоже приходится дорастать до того, чтобы встать на сторону своего ребёнка.
+  hooks:
+    magic_creatures: >-
+      Забудь благородного дракона из мультфильма. Здешний Беззубик мал, ленив, капризен и работать согласен только за анекдоты.
+    comic_trouble: >-
+      К чудищу величиной с гору выходят лучшие воины двух племён и по всем правилам науки хором на него орут. Угадай, помогло ли.
 
 - id: koval-nedopesok
   title: "Недопёсок"
@@ -1464,55 +1475,63 @@
   original_language: ru
   genre: adventure
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [injustice_repression]
-  tags: [rebel, dreamer, animals_nature, journey]
+  main_themes: [animal_heroes]
+  tags: [rebel, dreamer, animals_nature, journey, real_world, last_century, warm, funny, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, note_none, wild_animals, village, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Молодой песец по имени Наполеон Третий сбегает со зверофермы и держит курс точно на Северный полюс. Мех у него бесценный, поэтому в погоню пускаются всерьёз. По дороге беглецу попадаются мотоциклист, дворняжки и деревня Ковылкино, где за него вступаются школьники и один несгибаемый дошкольник Серпокрылов. Им и предстоит решать, что честнее: вернуть зверя в клетку или отпустить.
   retellings:
-    injustice_repression: >-
-      В клетке кормят по часам, и всё же нос Наполеона повёрнут на север. Тому, кто рвётся на волю, бесполезно объяснять, как ему хорошо живётся.
-    guilt_conscience: >-
-      Вера Меринова старается поступить разумно и правильно, а на душе скверно. К такому чувству стоит прислушаться: оно часто знает больше правил.
+    animal_friend: >-
+      Любить зверя — это вернуть его туда, где сыто, или отпустить туда, куда он рвётся? Решать приходится деревенским школьникам и одному дошкольнику.
+  hooks:
+    animal_heroes: >-
+      В клетке кормят по часам, а нос всё равно показывает на север. До полюса Наполеону Третьему всего ничего: поле, лес и деревня Ковылкино.
 
 - id: koval-priklyucheniya-vasi-kurolesova
   title: "Приключения Васи Куролесова"
   author: Юрий Коваль
   year: 1971
   original_language: ru
+  series: "Вася Куролесов"
   genre: detective
   age: [11, 13]
+  best_age: 11
   length: short
-  main_themes: [comic_trouble]
-  tags: [joker, adventurer, investigation]
+  main_themes: [comic_trouble, whodunit]
+  tags: [joker, adventurer, investigation, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_alcohol, dogs, heist, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Вася Куролесов купил на рынке двух поросят, а дома вытряхнул из мешка рыжего пса. Стерпеть такое невозможно, и он возвращается в город Карманов искать мошенника с чёрными усами. Для начала в милицию забирают самого Васю. Дальше будут погоня, засада, пчёлы, невозмутимый капитан Болдырев и пёс Матрос, который оказался куда полезнее поросят, хотя об этом его никто не просил.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Остаться в дураках может каждый, кто верит людям. Вася выносит из своего конфуза верную собаку и лучшее приключение в жизни.
-    unsolved_mystery: >-
-      Усы можно отклеить, имя — присвоить, но какая-нибудь мелочь жулика выдаст. Нужны только Васино упрямство и немного собачьего нюха.
+      Покупал поросят — принёс пса. Пошёл ловить жулика — сам оказался в милиции. Вася только начал расследование.
+    whodunit: >-
+      Главная примета преступника — чёрные усы. По следу идут капитан милиции, Вася и пёс, которого ему продали вместо поросят.
 
 - id: kozinaki-avdyukhina-yarilina-rukopis
   title: "По ту сторону реки. Ярилина рукопись"
+  other_titles: ["Ярилина рукопись"]
   author: Марина Козинаки, Софи Авдюхина
   year: 2015
   original_language: ru
+  series: "По ту сторону реки"
+  standalone: false
   genre: fantasy
   age: [13, 17]
+  best_age: 14
   length: long
-  main_themes: [self_acceptance]
-  tags: [quiet_observer, dreamer, school_life, magic_world]
+  main_themes: [magic_school]
+  tags: [quiet_observer, dreamer, school_life, new_school_moving, among_friends, magic_world, set_today, warm, moderate, girl_lead, some_romance, sure_hit, slavic_folklore, witches, girls_friendship]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Вместо общежития — избушка на курьих ножках, вместо классов — лес и река: так учатся колдовать в Заречье. Полина и Маргарита выросли среди обычных людей и не знают того, что здесь известно любому ребёнку. У каждой обнаруживается своя стихия, и с ней ещё надо поладить. Дни идут неспешно, за травами, обрядами и новыми знакомствами, и не думать о Севе, сыне целителя, получается не у всех. А где-то рядом всё время маячит тайна Ярилиной рукописи.
-  retellings:
-    self_acceptance: >-
-      Среди наследников древних родов легко решить, что ты здесь по ошибке. Но стихия у каждого своя, и осваивать её Полине и Маргарите приходится в собственном темпе.
-    unsolved_mystery: >-
-      В Заречье о важном говорят вполголоса. Новичкам это даже на руку: они задают вопросы, которые старожилам давно не приходят в голову.
+  hooks:
+    magic_school: >-
+      Жить в избушке на курьих ножках, бегать на занятия через лес и выяснять, какая стихия твоя. В Заречье хочется остаться на весь год.
+    myths: >-
+      Травы, обряды и существа из русских сказок входят здесь в обычное расписание на неделю.
 
 - id: kozyreva-devochka-pered-dveryu
   title: "Девочка перед дверью"
@@ -1520,18 +1539,17 @@
   year: 1990
   original_language: ru
   genre: historical
-  age: [12, 16]
+  age: [13, 17]
+  best_age: 15
   length: medium
   main_themes: [injustice_repression]
-  tags: [quiet_observer, hard_times, family_home]
+  tags: [quiet_observer, hard_times, family_home, past_era, real_world, last_century, thoughtful, moving, demanding, girl_lead, niche, true_story, note_persecution, note_war, note_loved_one_death, note_hunger, stalin_terror, soviet_life, second_world_war]
   confirmed_by: https://echofm.online/archive/books/74760
   annotation: >-
     Витька — это девочка, Вика, и расти ей выпало в семье, за которой в любой день могут прийти. На дворе тридцатые годы: арест, ссылка, очередной чужой угол входят в её жизнь вместе с первыми книжками. Потом начнётся война и придётся привыкать к эвакуации. А Витьке всё это время надо ещё и просто взрослеть: приглядываться к людям, разбираться в себе, решать, кому верить. Писательница отдала героине собственное детство.
   retellings:
     injustice_repression: >-
-      Государство может разлучить Витьку с родными и согнать семью с места. Но распоряжаться тем, кого она любит и что запомнит, ему не под силу.
-    family_secret: >-
-      Взрослые молчат из любви, но ребёнок всё равно чувствует беду. Девочка дорастает до правды сама, по обмолвкам и взглядам.
+      Маленькая Витька не знает, что такое арест и почему знакомые перестали узнавать родителей. Она просто запоминает, а понимать придётся тебе.
 
 - id: krapivin-deti-sinego-flamingo
   title: "Дети синего фламинго"
@@ -1540,17 +1558,21 @@
   original_language: ru
   genre: fantasy
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [great_evil]
-  tags: [protector, adventurer, magic_world]
+  main_themes: [other_world]
+  tags: [protector, adventurer, on_their_own, journey, magic_world, last_century, gripping, moving, ends_well, moderate, boy_lead, no_romance, niche, note_corporal_punishment, note_child_death, note_death, note_animal_death, note_violence, note_abduction, team_of_friends, knights, monsters]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Женька Ушаков играл с ребятами в рыцарей, а незнакомец принял игру всерьёз и позвал его сражаться с настоящим чудовищем. На невидимом острове Двид сотни лет боятся Ящера: ради общего спокойствия здесь ничего нельзя менять, а детей наказывают за любую провинность. С собой у Женьки деревянный кинжал, подарок друга. Потом появятся огромная синяя птица и ребята, которые не захотели быть послушными.
   retellings:
-    great_evil: >-
-      Власть Ящера держится на том, что никто не решается рассмотреть его как следует. Вглядеться в то, чем всех пугают, — уже начало победы.
+    against_the_system: >-
+      На острове ничего нельзя менять, иначе рассердится чудовище. Порядок держится, пока никто не решается рассмотреть его вблизи.
     fear_courage: >-
       Один раз испугаться и побежать — ещё не значит стать трусом. У Женьки будет второй выбор, и делать его он станет ради друзей.
+  hooks:
+    other_world: >-
+      Невидимому острову срочно нужен рыцарь против чудовища. Женьке бы спросить, почему на такое дело зовут мальчишку с деревянным кинжалом.
 
 - id: krapivin-kolybelnaya-dlya-brata
   title: "Колыбельная для брата"
@@ -1559,19 +1581,20 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [injustice_repression]
-  tags: [protector, rebel, school_life]
+  main_themes: [teachers, bullying]
+  tags: [protector, rebel, school_life, investigation, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_bullying, note_violence, note_alcohol, new_baby, soviet_life, street_gangs]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В школе пропал кошелёк, и вором объявляют семиклассника Кирилла Векшина. Доказательств нет, но классной руководительнице и так всё ясно, а каяться в чужой вине он не намерен. Кирилл, который дома лучше всех убаюкивает маленького брата, а летом ходил с друзьями под парусом, сам берётся выяснить правду. След ведёт к дворовой компании, которая обирает слабых и о которой в образцовом классе предпочитают не знать.
   retellings:
-    injustice_repression: >-
-      Подозрение ещё не даёт права тебя унижать. Кирилл держится за своё достоинство, и ему очень помогает то, что дома ему верят.
+    teachers: >-
+      Учительнице и без доказательств ясно, кто вор. Кирилл не кается и не даёт себя унижать, и ему очень помогает, что дома ему верят.
     bullying: >-
-      Одноклассника Кирилла долго держали в страхе, а дружный на словах класс ничего не замечал. Перемены начинаются с одного человека, который спросил, что случилось, и остался рядом.
-    fear_courage: >-
-      Смелость Кирилла выросла из заботы: кто укачивал брата и держал снасти в непогоду, тому трудно пройти мимо чужой беды.
+      Одноклассника месяцами обирают и запугивают, а дружный на словах класс не замечает. Кирилл первым спрашивает, что случилось, и остаётся рядом.
+    siblings: >-
+      Грудной брат засыпает только под песни Кирилла. После этого как-то не получается пройти мимо, когда обижают слабого.
 
 - id: krapivin-malchik-so-shpagoy
   title: "Мальчик со шпагой"
@@ -1580,17 +1603,20 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [injustice_repression]
-  tags: [protector, rebel, big_passion, school_life]
+  main_themes: [fear_courage]
+  tags: [protector, rebel, big_passion, school_life, among_friends, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_bullying, note_loved_one_death, soviet_life, team_of_friends, camp, combat_sports, street_gangs]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Начальник лагеря прочёл его письмо — и Серёжа Каховский собрал чемодан и один ушёл на станцию. Он вообще не умеет делать вид, будто ничего не случилось. В городе Серёжа находит своих: в отряде «Эспада» фехтуют, снимают кино про мушкетёров и не бросают младших. Но за дверями клуба ждут хулиганы, а ещё вполне приличные взрослые, которым отряд мешает, и против них рапира бесполезна.
   retellings:
-    injustice_repression: >-
-      Взрослый тоже бывает неправ, и должность этого не отменяет. Серёжа говорит об этом вслух, даже когда промолчать безопаснее, и рядом находятся люди, готовые встать на его сторону.
     fear_courage: >-
-      Серёже страшно, как любому. Удержаться на месте помогает простая мысль: за спиной малыши, и больше заслонить их некому.
+      У хулигана нож, у Серёжи рейка, и страшно ему, как любому. Но за спиной малыши, а больше заслонить их некому.
+    teachers: >-
+      Взрослый тоже бывает неправ, и должность этого не отменяет. Серёжа говорит об этом вслух — вежливо и не отводя глаз.
+    friendship: >-
+      Легко быть отрядом, когда есть зал, рапиры и командир. Серёжа узнает, кто останется, когда всё это отнимут.
 
 - id: krapivin-samolet-po-imeni-serezhka
   title: "Самолёт по имени Серёжка"
@@ -1598,18 +1624,19 @@
   year: 1994
   original_language: ru
   genre: fantasy
-  age: [11, 15]
+  age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [illness_disability]
-  tags: [dreamer, quiet_observer, summer_holidays, magic_nearby]
+  main_themes: [friendship, illness_disability]
+  tags: [dreamer, quiet_observer, among_friends, summer_holidays, magic_nearby, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_illness, note_child_death, note_loved_one_death, note_death, note_suicide_mention, note_war, mobility, aviation, friend_loss]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ромка не может ходить и проводит лето на балконе, пока в его жизни не появляется Серёжка — мальчишка, который умеет превращаться в самолёт. Днём они пробираются с коляской по заросшим окраинам, а ночью летают над Безлюдными Пространствами, где сон не отличить от яви. Такого друга у Ромки ещё не было, и тем страшнее ему думать, что Серёжку можно потерять.
   retellings:
-    illness_disability: >-
-      Серёжка видит в Ромке товарища по приключениям, а коляску просто берёт и катит туда, где интересно. Рядом с таким человеком мир перестаёт кончаться у перил балкона.
     friendship: >-
-      Ромке страшно, что эта дружба однажды кончится. Но он и сам нужен Серёжке: даже самолёту важно, чтобы его кто-то ждал.
+      Ромка ужасно боится потерять Серёжку и не сразу понимает, что нужен ему не меньше. Самолёту ведь необходим пилот.
+    illness_disability: >-
+      Серёжка не вздыхает над Ромкиной коляской, он катит её туда, где интересно. И мир перестаёт кончаться у перил балкона.
 
 - id: krapivin-troe-s-ploshchadi-karronad
   title: "Трое с площади Карронад"
@@ -1618,19 +1645,20 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, protector, new_school_moving, school_life, sea]
+  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, sea, soviet_life, step_parent, mother]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Славка Семибратов столько раз переезжал, что нигде не успел стать своим, — и вот наконец он в городе, о котором мечтал. Здесь море, паруса, белые лестницы и веснушчатый Тим, лучший друг на свете. Здесь нет человека, от которого они с мамой уехали. Но в земле ещё лежат снаряды давней войны, а мама в любую минуту может передумать и снова достать чемоданы.
   retellings:
     friendship: >-
-      Славка и Тим узнают, что дружить — значит бояться за другого сильнее, чем за себя, и помнить, что твой риск касается вас обоих.
+      У Славки впервые есть друг, за которого страшнее, чем за себя. Теперь любой риск касается двоих, и любой отъезд тоже.
+    new_kid: >-
+      Славка столько раз был новеньким, что перестал считать. А этот город и этот класс вдруг оказываются своими, и за них стоит побороться.
     parents_conflict: >-
       Можно очень любить маму и всё-таки не соглашаться с её решением. У Славки есть свой город и свой друг, и он вправе сказать, что это тоже важно.
-    divorce: >-
-      Взрослые сходятся и расходятся, а Славку возят следом, как багаж. Опору он находит в том, что выбрал сам: в море, парусах и верных людях.
 
 - id: krapivin-zhuravlenok-i-molnii
   title: "Журавлёнок и молнии"
@@ -1639,17 +1667,18 @@
   original_language: ru
   genre: realism
   age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [parents_conflict]
-  tags: [dreamer, rebel, family_home, new_school_moving, books_writing, grandparents]
+  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, father, books_writing, soviet_life, grandparent_loss]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     От деда Журке достались старинные книги и прощальное письмо — и однажды одну из этих книг он видит в магазине. Семья только что переехала, у Юры Журавина появилась подруга Иринка, жизнь складывалась счастливо. Но отец, шофёр, не понимает, как можно дорожить старой бумагой, когда в доме нужны деньги. Их ссора заходит так далеко, что Журка уже не знает, сумеет ли снова назвать его папой.
   retellings:
     parents_conflict: >-
-      Бить и унижать ребёнка не вправе никто, даже родной отец. Журка не притворяется, что всё забыто: доверие возвращается медленно, и заслуживать его приходится взрослому.
-    betrayal: >-
-      Удар от близкого похож на молнию: его не ждёшь и не успеваешь закрыться. Журка вправе не прощать по первому требованию, а устоять ему помогают дедово письмо и друзья.
+      Бить ребёнка не вправе никто, даже родной отец. Журка не делает вид, что всё забыто, и заслуживать доверие заново приходится взрослому.
+    unsafe_home: >-
+      После отцовских побоев Журка уходит к взрослому человеку, которому доверяет. Прощать по первому требованию он не обязан.
 
 - id: krasilshchik-davay-poedem-v-unalashku
   title: "Давай поедем в Уналашку"
@@ -1658,15 +1687,16 @@
   original_language: ru
   genre: realism
   age: [11, 12]
+  best_age: 11
   length: medium
   main_themes: [family_secret]
-  tags: [thinker, dreamer, family_home, investigation, grandparents]
+  tags: [thinker, dreamer, family_home, investigation, real_world, set_today, warm, funny, easy, boy_lead, no_romance, niche, grandparents]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/4541/
   annotation: >-
     У каждого человека где-то должен быть дедушка, рассуждает Марк, и если взрослые о нём молчат, значит, искать придётся самому. Бабушка могла бы всё объяснить за минуту, но из неё слова не вытянешь. Зато есть старая фотография, интернет и привычка докапываться до удивительных фактов. Марку, которого дома зовут Морковкиным, сейчас особенно нужен ещё один родной человек: после развода родителей семья стала какой-то слишком маленькой.
   retellings:
     family_secret: >-
-      Взрослые молчат так давно, что сами разучились об этом заговаривать. Детский вопрос Марка и одна старая фотография сдвигают то, что не двигалось десятилетиями.
+      Взрослые молчат о дедушке так давно, что разучились начинать этот разговор. Марку для начала хватает одной старой фотографии.
     divorce: >-
       После развода семья Марка меняет очертания, как материк на карте. На это можно сердиться вслух, а потом обнаружить, что своих людей на ней стало больше.
 
@@ -1676,18 +1706,21 @@
   year: 2016
   original_language: ru
   genre: realism
-  age: [12, 15]
+  age: [12, 14]
+  best_age: 13
   length: short
-  main_themes: [bullying]
-  tags: [outsider, quiet_observer, new_school_moving, school_life]
+  main_themes: [bullying, peer_pressure]
+  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, last_century, thoughtful, easy, girl_lead, niche, note_bullying, note_profanity, friends_drifting]
   confirmed_by: https://newtonew.com/book/three-quarters-novel
   annotation: >-
     Пока Килька болела, её место среди своих пропало, будто его и не было. А досталось оно недёшево: новенькой в маленьком классе деваться некуда, и ради компании можно проглотить многое, от чего дома стало бы стыдно. Теперь травят её саму. Взрослым в Москве начала девяностых хватает собственных потрясений, и двенадцатилетняя рассказчица пытается сама понять, когда всё пошло не так и что в ней осталось от прежней девочки.
   retellings:
     bullying: >-
-      Килька была своей, а стала мишенью, ничуть не изменившись. Значит, причина травли в порядках класса, и искать выход вместе с близкими вернее, чем искать изъян в себе.
+      Килька была своей, а стала мишенью, ничуть не изменившись. Значит, изъян надо искать в порядках этого класса, и уж точно не в ней.
     peer_pressure: >-
-      За место среди крутых Килька платит понемногу: терпит мерзкие шутки, смеётся, когда не смешно. Плата всё растёт, а место так и не становится надёжным.
+      За место среди крутых Килька платит понемногу: терпит мерзкие шутки, смеётся, когда не смешно. Плата растёт, а место всё такое же шаткое.
+    new_kid: >-
+      В маленьком классе новенькой негде отсидеться: либо ты с крутыми, либо с изгоями. Килька побывает по обе стороны.
 
 - id: kravchenko-vselennaya-novaya-versiya
   title: "Вселенная. Новая версия"
@@ -1696,13 +1729,16 @@
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [loneliness]
-  tags: [dreamer, outsider, family_home, school_life, books_writing, grandparents]
+  main_themes: [growing_up]
+  tags: [dreamer, outsider, family_home, school_life, real_world, set_today, thoughtful, easy, boy_lead, some_romance, niche, note_loved_one_death, books_writing, grandparents, grandparent_loss]
   confirmed_by: https://echofm.online/archive/books/75210
   annotation: >-
     Если бы мир можно было переустановить, как программу, Жека знал бы, что делать. Пока он устраивает конец света на бумаге — сочиняет роман — и ходит по Москве с видом человека, которому известно, что всё это ненадолго. Дома тревожатся: был ребёнок как ребёнок, а теперь не подступишься. Но у всякой катастрофы есть неудобная сторона: вместе с тем, что бесит, исчезнет и остальное. Особенно некстати думать об этом, когда влюбился.
   retellings:
+    growing_up: >-
+      Был лучший в мире ребёнок, и вдруг начал сбоить. Жека ждёт конца света, а кончается пока только детство.
     loneliness: >-
       Когда тебя никто не понимает, отменить хочется всю Вселенную. Но стоит Жеке задуматься, кого из неё спасти, и оказывается, что дорогих людей не так уж мало.
     parents_conflict: >-
@@ -1715,17 +1751,20 @@
   original_language: en
   genre: realism
   age: [11, 15]
+  best_age: 12
   length: medium
   main_themes: [grief]
-  tags: [dreamer, quiet_observer, journey, new_school_moving, grandparents]
+  tags: [dreamer, quiet_observer, journey, new_school_moving, family_home, real_world, last_century, moving, warm, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_mental_illness, road_trip, mother, grandparents, parent_loss, grandparent_loss, girls_friendship]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Саламанка загадала: если добраться до Айдахо к маминому дню рождения, маму ещё можно будет вернуть домой. Но за рулём дедушка, рядом бабушка, и эти двое охотно сворачивают к достопримечательностям. Говорить о главном тринадцатилетняя Саламанка не может, поэтому всю дорогу говорит о подруге Фиби — великой паникёрше, которая уверена, что её собственную мать похитили. Про чужую семью рассказывать легко и даже смешно. А ехать остаётся всё меньше.
   retellings:
     grief: >-
-      Некоторые вещи нельзя принять с чужих слов: Саламанке нужно самой проехать весь путь. Бабушка с дедушкой не торопят её и не уговаривают, они просто едут рядом.
-    divorce: >-
-      Глядя на семью Фиби, Саламанка понимает то, чего не видела в своей: у мамы есть отдельная жизнь и отдельная боль. Её отъезд не означает, что дочь была недостаточно хороша.
+      Есть вещи, которые нельзя принять с чужих слов: Саламанке нужно самой проехать весь путь. Бабушка с дедушкой не торопят, они просто едут рядом.
+    family_warmth: >-
+      Эти бабушка с дедушкой влипают в историю на каждой остановке и полвека не могут друг на друга наглядеться. С ними выдержишь любую дорогу.
+    family_secret: >-
+      У подруги исчезла мама, а на крыльцо кто-то подбрасывает записки. За чужой семейной тайной Саламанка прячет собственную историю.
 
 - id: krich-golosa-okeana
   title: "Голоса океана"
@@ -1734,9 +1773,10 @@
   original_language: en
   genre: adventure
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [orphan_adoption]
-  tags: [adventurer, dreamer, journey, sea, grandparents]
+  main_themes: [voyage]
+  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, sea, foster_family, grandparents, parent_loss]
   confirmed_by: https://readnow.me/chi/golosa-okeana-krich?p=41
   annotation: >-
     Софи с детства снится огромная волна, и всё-таки она напросилась в плавание через Атлантику. На паруснике «Странник» тесно и сыро, трое дядей и двое кузенов то и дело ссорятся, а она развлекает их историями из жизни дедушки Бомпи, к которому все и плывут. По её дневнику выходит, что перед нами обычная девочка из дружной семьи. Но дневник ведёт и кузен Коди, и в его записях есть то, о чём Софи не упоминает ни словом.
@@ -1745,63 +1785,79 @@
       Софи так хочет быть в семье своей, что выучила её предания наизусть. Но прятать ради этого собственное прошлое не требуется: её любят вместе с ним.
     fear_courage: >-
       Море и зовёт Софи, и пугает до ночных кошмаров. Встретиться со своей волной легче, когда рядом на палубе есть тот, кто умеет слушать.
+  hooks:
+    voyage: >-
+      Шестеро родственников на одной яхте посреди Атлантики, и впереди большой шторм. Два дневника описывают плавание, и кое в чём они не сходятся.
 
 - id: krisp-tolko-ne-ayvi-poket
   title: "Только не Айви Покет!"
   author: Калеб Крисп
   year: 2015
   original_language: en
+  series: "Айви Покет"
+  standalone: false
   genre: humour
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, investigation, magic_nearby]
+  tags: [joker, investigation, past_era, magic_nearby, long_ago, funny, gripping, easy, girl_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_neglect, ghosts, balls_manors, lies, satire]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вокруг Айви Покет плетут заговор, бродят призраки и уже произошло убийство, а она убеждена, что все просто ею очарованы. Эта двенадцатилетняя горничная хамит аристократам, лечит их без спроса и врёт на каждом шагу. Ей доверили тайно доставить из Парижа в Англию необыкновенный алмаз, и она, разумеется, выбалтывает всё любезной попутчице. Рассказывает Айви сама, поэтому догадываться, кто ей друг, а кто враг, читателю придётся без её помощи.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Айви лечит, советует и утешает так, что пострадавшие долго приходят в себя. Зато и самый тонкий злодейский план не выдерживает встречи с человеком, которого невозможно предсказать.
-    orphan_adoption: >-
-      О своих родителях Айви каждый раз сочиняет новую небылицу. Хвастовство служит ей тёплым пальто: под ним девочка, которой очень хочется быть чьей-нибудь.
+      Айви окунает графиню лицом в пунш исключительно в лечебных целях. Злодеи, которые выбрали её своей пешкой, ещё очень пожалеют.
+    unsolved_mystery: >-
+      Почему бесценный алмаз доверили худшей горничной Европы? Ты заподозришь неладное куда раньше, чем она.
 
 - id: kristi-desyat-negrityat
   title: "Десять негритят"
+  other_titles: ["И никого не стало"]
   author: Агата Кристи
   year: 1939
   original_language: en
   genre: detective
   age: [14, 17]
+  best_age: 15
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, sea]
+  main_themes: [whodunit, thriller]
+  tags: [investigation, real_world, last_century, gripping, twist, dark, scary, ends_tragically, easy, man_lead, woman_lead, no_romance, teen_favourite, classic, note_death, note_suicide, note_child_death, note_discrimination, note_violence, note_frightening, note_alcohol, closed_circle, serial_killer]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Десять человек собираются на острове, и после первого же ужина голос с пластинки обвиняет каждого в убийстве. Хозяев в доме нет, лодка с берега не приходит, начинается шторм. Потом гости принимаются погибать один за другим — в точности как в детской считалке, что висит в каждой спальне, — а со стола пропадают фарфоровые фигурки. Остров обыскан до последнего камня: посторонних здесь нет, и подозревать остаётся только друг друга.
   retellings:
-    unsolved_mystery: >-
-      Всё происходящее на острове кажется невозможным, пока веришь каждому очевидному факту. Напуганные люди перестают проверять, и именно на это рассчитан весь замысел.
     guilt_conscience: >-
-      У каждого гостя давно готова удобная версия своего прошлого, и закон до них не дотянулся. Но Вера Клейторн снова и снова вспоминает один день у моря: собственную память оправданиями не уговорить.
+      У каждого гостя давно готова удобная версия своего прошлого. Суд она бы устроила, а вот собственную память по ночам — нет.
+  hooks:
+    whodunit: >-
+      Десять гостей, десять фигурок на столе, одна детская считалка. Сыщика не будет, а подозреваемых с каждой главой всё меньше.
+    thriller: >-
+      Двери заперты, все следят за всеми, есть решаются только из свежевскрытых банок. А в считалке ещё остались куплеты.
 
 - id: kristi-tainstvennyy-protivnik
   title: "Таинственный противник"
   author: Агата Кристи
   year: 1922
   original_language: en
+  series: "Томми и Таппенс"
   genre: detective
-  age: [12, 17]
+  age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [adventurer, investigation]
+  main_themes: [thriller, whodunit]
+  tags: [adventurer, investigation, among_friends, real_world, last_century, gripping, twist, funny, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, classic, note_death, note_abduction, note_suicide, spies]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У Томми и Таппенс нет ни работы, ни денег, поэтому они решают наняться в авантюристы — к любому, кто заплатит. Таппенс представляется случайным именем — Джейн Финн, — и первый же наниматель приходит в ярость. Так друзья ввязываются в поиски девушки, исчезнувшей с секретными бумагами после гибели «Лузитании». По послевоенному Лондону за теми же бумагами охотится некий мистер Браун, которого не знают в лицо даже многие сообщники.
   retellings:
-    unsolved_mystery: >-
-      Таппенс берёт догадкой и нахальством, Томми соображает медленно, зато его трудно сбить с толку. Против невидимого врага два разных ума работают лучше одного блестящего.
     first_love: >-
       Можно годами звать друг друга приятелями и высмеивать всякие нежности. Кто тебе дорог на самом деле, Томми и Таппенс понимают, когда напарник пропадает без вести.
+  hooks:
+    thriller: >-
+      Двое безработных друзей решили податься в авантюристы. Не прошло и недели, как им достались слежка, плен и заговор против всей Англии.
+    whodunit: >-
+      Главаря зовут мистер Браун, и он так неприметен, что его никто не может описать. Томми и Таппенс с ним уже встречались.
 
 - id: kristi-ubiystvo-rodzhera-ekroyda
   title: "Убийство Роджера Экройда"
@@ -1810,34 +1866,35 @@
   original_language: en
   genre: detective
   age: [13, 17]
+  best_age: 15
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation]
+  main_themes: [whodunit]
+  tags: [thinker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_drugs, closed_circle, small_town]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Богатый хозяин усадьбы получает письмо с именем шантажиста — и в тот же вечер его находят заколотым в кабинете. Письмо исчезло, пасынок убитого скрылся, а домочадцы явно недоговаривают. По счастью, в деревне поселился забавный иностранец, который удалился от дел и выращивает тыквы. Зовут его Эркюль Пуаро. Все нужные факты читателю выдают честно, и всё же почти никто не успевает к разгадке раньше сыщика.
-  retellings:
-    unsolved_mystery: >-
-      В доме Экройда каждый прячет что-то своё, и Пуаро снимает эти секреты слой за слоем. Отодвинутое кресло значит для него больше, чем общее мнение о том, кто виноват.
+  hooks:
+    whodunit: >-
+      Отодвинутое кресло, странный телефонный звонок и полный дом людей, которым есть что скрывать. Дочитав, ты полезешь проверять начало.
 
 - id: kristi-ubiystvo-v-vostochnom-ekspresse
   title: "Убийство в «Восточном экспрессе»"
+  other_titles: ["Восточный экспресс"]
   author: Агата Кристи
   year: 1934
   original_language: en
   genre: detective
   age: [12, 17]
+  best_age: 14
   length: medium
-  main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, journey]
+  main_themes: [whodunit]
+  tags: [thinker, investigation, journey, real_world, last_century, twist, gripping, thoughtful, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, note_death, note_child_death, note_suicide, note_abduction, closed_circle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Роскошный поезд застревает в снегах, и утром одного из пассажиров находят убитым в собственном купе. На сугробах ни следа — значит, преступник всё ещё в вагоне. Русская княгиня, английский полковник, гувернантка, болтливая американка: Эркюль Пуаро опрашивает каждого, и у каждого есть алиби. Ни полиции, ни лаборатории, ни связи с миром у него нет, зато улик подозрительно много, и указывают они в разные стороны.
-  retellings:
-    unsolved_mystery: >-
-      Отрезанный снегом от любых справок, Пуаро может только слушать и сопоставлять. Этого хватает: выучить показания легко, а уследить за каждой оговоркой нельзя.
-    guilt_conscience: >-
-      Установить истину для Пуаро — лишь половина дела. Остаётся решить, как с ней поступить, если закон и справедливость однажды уже разошлись, и тут логика за совесть не ответит.
+  hooks:
+    whodunit: >-
+      Платок с монограммой, ёршик для трубки, остановившиеся часы и чьё-то алое кимоно. Убийца едет в этом вагоне, а алиби есть у каждого.
 
 - id: kronin-yunye-gody
   title: "Юные годы"
@@ -1846,19 +1903,20 @@
   original_language: en
   genre: realism
   age: [13, 17]
+  best_age: 15
   length: long
   main_themes: [vocation]
-  tags: [outsider, thinker, new_school_moving, school_life, grandparents]
+  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, grandparents, faith, biology, friend_loss, failure]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Выиграть конкурс на стипендию или идти на завод — другого выбора у Роберта нет, а он мечтает стать врачом. В шотландском доме, где приютили сироту, берегут каждый грош и об университете слышать не хотят. Роберту не привыкать пробиваться самому, ведь ещё малышом он был для всего городка чужаком — приезжим, католиком, да к тому же в нелепом зелёном костюме. С тех самых пор на его стороне друг Гэвин и прадед — хвастун, выдумщик и позор семьи.
   retellings:
     vocation: >-
-      Дорогу к науке Роберту перекрывают то скупость родных, то простое невезение. Но всё выученное остаётся при нём, как и люди, которые успели в него поверить.
+      Дорогу к науке Роберту перекрывают то скупость родни, то простое невезение. Но выученное остаётся при нём, как и люди, успевшие в него поверить.
     orphan_adoption: >-
       В доме, где его приютили по обязанности, Роберт чувствует себя лишней статьёй расходов. Настоящей роднёй оказывается самый непутёвый из всех — старик с верхнего этажа.
-    prejudice: >-
-      Маленького католика дразнят за веру, которую он получил от родителей. Дружба с Гэвином показывает, что для стоящего человека эта разница ничего не решает.
+    exams: >-
+      Месяцы подготовки, один конкурс, и от него будто бы зависит вся жизнь Роберта. Жизнь всё-таки окажется длиннее экзамена.
 
 - id: krossan-odno-tseloe
   title: "Одно целое"
@@ -1867,35 +1925,38 @@
   original_language: en
   genre: realism
   age: [15, 17]
+  best_age: 15
   length: medium
-  main_themes: [siblings]
-  tags: [outsider, quiet_observer, new_school_moving, family_home]
+  main_themes: [siblings, illness_disability]
+  tags: [outsider, quiet_observer, new_school_moving, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, girl_lead, some_romance, sure_hit, verse, note_illness, note_child_death, note_loved_one_death, note_alcohol, note_dieting, note_discrimination, note_drugs, twins, sibling_loss, visible_difference, drinking_parent]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Грейс влюбилась в одноклассника, но остаться с ним наедине не сможет никогда: у неё с сестрой Типпи одно тело на двоих. Посторонним такая жизнь кажется кошмаром, а сама Грейс другой не хочет. Её куда больше тревожат безденежье дома и школа, куда сиамские близнецы попали только в шестнадцать лет. Обо всём этом она рассказывает короткими стихами без рифмы — и о друзьях, которые не путают её с сестрой, и о том, что их общее тело начинает сдавать.
   retellings:
     siblings: >-
-      Посторонние уверены, что быть навсегда связанной с сестрой — несчастье. Грейс знает другое: можно спорить, мечтать о своём и всё равно считать эту близость подарком.
+      Посторонние уверены, что быть навсегда привязанной к сестре — несчастье. Грейс спорит с Типпи, мечтает о своём и всё равно считает её подарком.
     illness_disability: >-
-      Тяжелее собственного тела для сестёр чужое любопытство и жалость. Друзьями становятся те, кто видит двух разных девушек и с каждой разговаривает отдельно.
+      Тяжелее общего тела для Грейс и Типпи чужие взгляды. Друзьями становятся те, кто здоровается с каждой отдельно.
 
 - id: kryukova-kostya-nika
   title: "Костя + Ника"
+  other_titles: ["КостяНика. Время лета", "Костяника"]
   author: Тамара Крюкова
   original_language: ru
   genre: romance
   age: [12, 16]
+  best_age: 13
   length: medium
-  main_themes: [first_love]
-  tags: [outsider, protector, summer_holidays]
+  main_themes: [first_love, illness_disability]
+  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, village, rich_and_poor, father]
   confirmed_by: https://bookree.org/reader?file=354019&pg=56
   annotation: >-
     Ника проводит лето за забором богатой дачи: она не может ходить и давно привыкла, что всем в тягость. Отцу, известному художнику, не до неё, друзей нет. Костя, обычный парень из дачного посёлка, знакомится с ней случайно и первым разговаривает без жалостливых вздохов: спорит, смешит, показывает лес. Приятели не понимают, что он нашёл в этой девчонке, её домашним он тоже не ко двору. А у Ники впервые появляется причина ждать завтрашнего дня.
   retellings:
     first_love: >-
-      Костя и сам не замечает, когда сочувствие сменяется желанием видеть Нику каждый день. Чужие насмешки мало весят рядом с человеком, с которым можно быть собой.
+      Костя и сам не заметил, с какого дня ему стало нужно видеть Нику. Приятели крутят пальцем у виска, а он опять идёт к её забору.
     illness_disability: >-
-      Домашние видят в Нике прежде всего диагноз, а Костя — девчонку с характером. Когда с тобой спорят и смеются на равных, сил становится больше.
+      Домашние видят в Нике диагноз, Костя — девчонку с характером. Он первый, кто с ней спорит, и сил от этого почему-то прибавляется.
     loneliness: >-
       В доме, где есть всё, Нике не с кем поговорить. Одного человека, который приходит по собственной воле, хватает, чтобы лето стало настоящим.
 
@@ -1906,15 +1967,16 @@
   original_language: ru
   genre: humour
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life]
+  tags: [joker, school_life, among_friends, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, niche, short_stories]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У Женьки Москвичёва что ни день, то гениальная идея, а отдуваться за неё обычно приходится Лёхе Потапову. Один боек и неутомим, другой покладист и просто не умеет отказать другу. Школа у них самая обыкновенная, но с такой парой любой пустяк вырастает в происшествие на весь класс. Рассказы короткие, между ними попадаются весёлые стихи, так что читать можно с любого места, хоть на перемене.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Чем безупречнее Женькин план, тем громче он проваливается. Зато конфуз, пережитый вдвоём с Лёхой, уже назавтра годится в смешные истории.
+      Если Женька говорит, что всё продумал, Лёхе пора бежать. Но Лёха настоящий друг и каждый раз остаётся.
 
 - id: kryukova-prizrak-seti
   title: "Призрак Сети"
@@ -1923,56 +1985,62 @@
   original_language: ru
   genre: science_fiction
   age: [12, 15]
+  best_age: 13
   length: medium
-  main_themes: [guilt_conscience]
-  tags: [adventurer, past_era, magic_nearby]
+  main_themes: [time_travel]
+  tags: [adventurer, past_era, magic_nearby, set_today, long_ago, gripping, moderate, boy_lead, niche, note_death, russian_history]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Илья любил читать о чужих приключениях, пока сам не очнулся в убогой избе с раненым плечом. Последнее, что он помнит из прежней жизни, — друг Серёга и компьютер. Теперь вокруг Русь тринадцатого века, и кнопки выхода здесь нет. Судьба современного школьника оказалась сплетена с судьбой юного гонца, который не довёз важную грамоту и с тех пор не знает покоя. Илье хочется только домой, но в этом времени данное слово весит больше жизни, даже если давал его не ты.
-  retellings:
-    guilt_conscience: >-
-      Гонец веками помнит о недоставленной грамоте. Рядом с такой верностью и обычный школьник обнаруживает, что не может бросить чужое дело на полпути.
-    survival: >-
-      В тринадцатом веке мало проку от привычек двадцать первого. Держаться приходится на смекалке и на незнакомых людях, которые решили помочь.
+  hooks:
+    time_travel: >-
+      Только что Илья сидел у компьютера, а теперь у него рана в плече и тринадцатый век за дверью. Сохраниться он не успел.
 
 - id: kryus-tim-taler
   title: "Тим Талер, или Проданный смех"
+  other_titles: ["Проданный смех"]
   author: Джеймс Крюс
   year: 1962
   original_language: de
   genre: fairy_tale
   age: [11, 14]
+  best_age: 12
   length: medium
   main_themes: [temptation]
-  tags: [thinker, rebel, journey, magic_nearby]
+  tags: [thinker, rebel, journey, magic_nearby, last_century, thoughtful, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_domestic_abuse, rich_and_poor, business, step_parent]
   confirmed_by: https://litra.bobrodobro.ru//acvTwmakSHOF
   annotation: >-
     Господин в клетчатом предлагает осиротевшему Тиму сделку: мальчик будет выигрывать любое пари, а взамен отдаст сущий пустяк — свой смех. Тим из бедного немецкого переулка подписывает контракт и вскоре может купить всё на свете. Вот только улыбнуться он больше не способен, и рассказать о договоре никому нельзя. Чтобы вернуть проданное, он пускается за бароном Тречем по морям и столицам, всё ближе узнавая самого богатого и самого опасного человека в мире.
   retellings:
     temptation: >-
-      Если за какую-то твою мелочь предлагают все богатства мира, значит, она стоит дороже. Тим понимает это, когда вокруг остаются одни слуги и компаньоны.
-    poverty: >-
-      Тиму казалось, что деньги поправят всё, что не так в его переулке. Но именно там у него было то, чему завидовал всесильный барон, да и друзей, готовых выручить, на выигрыши не купишь.
+      Если за какой-то твой пустяк предлагают все богатства мира, он наверняка стоит дороже. Тим соображает это, когда уже расписался.
+  hooks:
+    intrigue: >-
+      Тим выигрывает любое пари, даже самое невозможное. Осталось придумать такое, которым можно перехитрить самого дьявола.
 
 - id: kuprin-na-perelome-kadety
   title: "На переломе (Кадеты)"
+  other_titles: ["Кадеты"]
   author: Александр Куприн
   year: 1900
   original_language: ru
   genre: realism
   age: [12, 16]
+  best_age: 14
   length: short
   main_themes: [bullying]
-  tags: [quiet_observer, school_life, new_school_moving]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, boarding_school]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     В первый же день в военной гимназии домашнему мальчику Мише Буланину отрывают пуговицу и объясняют, кто здесь сильнее. Гостинцы отбирают, жаловаться считается позором, воспитатели предпочитают ничего не видеть. Буланин гордится мундиром, считает дни до субботнего отпуска и очень старается стать своим. На беду, ему приглянулся волшебный фонарь, который продаёт верзила Грузов, — и новичок оказывается в долгу. Куприн сам вырос в таком корпусе и ничего не забыл.
   retellings:
-    bullying: >-
-      Буланина мучают просто потому, что он новенький, а взрослые отвернулись. Закон молчания в корпусе выгоден одним Грузовым: с такой бедой ребёнок не должен оставаться один.
+    new_kid: >-
+      В первый же день Миша узнаёт, что домашние правила здесь не действуют, а новых никто не объяснит. Он считает часы до субботы.
     peer_pressure: >-
       Чтобы сойти за своего, здесь надо стыдиться нежности и щеголять грубостью. Буланин понемногу учится этому, и видно, как дорого обходится каждый такой урок.
+    bullying: >-
+      Буланина мучают просто потому, что он новенький, а взрослые отвернулись. Запрет жаловаться выгоден одним мучителям.
 
 - id: kuprin-olesya
   title: "Олеся"
@@ -1981,18 +2049,19 @@
   original_language: ru
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: short
   main_themes: [first_love]
-  tags: [outsider, dreamer, animals_nature, past_era]
+  tags: [outsider, dreamer, animals_nature, past_era, real_world, magic_nearby, long_ago, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_violence, note_sexual_content, note_discrimination, note_suicide_mention, note_illness, note_alcohol, witches, village, breakup, wilderness]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
     Заблудившись на охоте в полесских болотах, Иван Тимофеевич выходит к избушке, где живут изгнанная из села «ведьма» и её внучка. Олеся не умеет читать, зато заговаривает кровь, может заставить человека споткнуться на ровном месте и говорит так складно, что впору барышне. Карты уже сказали ей, что гость добр, но слаб и что любовь к нему принесёт беду. Она всё равно раз за разом провожает его через лес. А в селе старой вражды к «ведьмам» не забыли.
   retellings:
     first_love: >-
-      Олеся видит все слабости Ивана и любит его с открытыми глазами. А ему не хватает малого: вовремя сказать, что никаких жертв ради него не нужно.
+      Карты обещали Олесе беду, и все слабости своего гостя она видит. И всё равно каждый вечер провожает его через лес.
     prejudice: >-
-      Селу удобно иметь ведьму, на которую можно списать любую напасть. Страх перед непохожим человеком делает жестокими самых обычных соседей, и вины Олеси в этом нет.
+      Селу удобно иметь ведьму, на которую спишешь любую напасть. Страх делает жестокими обычных соседей, и вины Олеси в этом нет.
 
 - id: kuroyanagi-totto-tyan
   title: "Тотто-тян, маленькая девочка у окна"
@@ -2001,36 +2070,43 @@
   original_language: ja
   genre: memoir
   age: [11, 13]
+  best_age: 11
   length: medium
-  main_themes: [self_acceptance]
-  tags: [joker, outsider, school_life, past_era]
+  main_themes: [teachers, being_different]
+  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, east_asia, learning_difficulty]
   confirmed_by: http://elenadomosed.ru/?p=1272
   annotation: >-
     Тотто-тян исключили из первого класса: она хлопала крышкой парты и зазывала в окно уличных музыкантов. В новой школе вместо классов стоят старые вагоны, уроки можно начинать с любимого, а директор при знакомстве слушает её несколько часов подряд. Здесь, в токийской «Томоэ», никого не считают неправильным — ни непосед, ни детей, которым трудно ходить. Знаменитая японская телеведущая вспоминает своё настоящее детство, к которому уже подбиралась война.
   retellings:
-    self_acceptance: >-
-      В одной школе Тотто-тян была наказанием, в другой оказалась хорошей девочкой, хотя ничуть не изменилась. Одного взрослого, который в тебя верит, может хватить на всю жизнь.
-    comic_trouble: >-
-      Тотто-тян способна перерыть выгребную яму ради кошелька. Директор просит лишь вернуть потом всё на место, и доверие действует на неё лучше любого выговора.
+    teachers: >-
+      Директор четыре часа слушал болтовню исключённой первоклашки и ни разу не зевнул. А потом годами повторял ей, что она хорошая девочка.
+    being_different: >-
+      В одной школе Тотто-тян была наказанием, в другой пришлась ко двору. Сама она при этом ничуть не изменилась.
+  hooks:
+    quiet_joys: >-
+      Уроки в старых вагонах, на обед что-нибудь с моря и что-нибудь с гор, а после обеда всем классом гулять.
 
 - id: kuznetsov-zhivye-i-vzroslye
   title: "Живые и взрослые"
   author: Сергей Кузнецов
   year: 2011
   original_language: ru
+  series: "Живые и взрослые"
   genre: fantasy
   age: [14, 17]
+  best_age: 15
   length: long
   main_themes: [unsolved_mystery]
-  tags: [protector, outsider, school_life, investigation]
+  tags: [protector, outsider, school_life, investigation, among_friends, uncanny_world, timeless, gripping, thoughtful, dark, moderate, girl_lead, boy_lead, some_romance, niche, note_violence, note_frightening, note_loved_one_death, note_death, note_bullying, zombies, afterlife, spies, team_of_friends, soviet_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мир разделён Границей: по одну сторону живые, по другую мёртвые, у которых лучше техника и моднее одежда. В школе учат, что мёртвые — враги, и на семью ушедшего смотрят с подозрением. Одноклассники Марина, Лёва, Гоша и новенькая Ника верят учебникам, пока не пропадает Гошина мама. Поиски приводят их к шпионам, зомби и вопросам, на которые взрослые отвечать не хотят. Страна живых при этом удивительно похожа на Советский Союз.
   retellings:
+    against_the_system: >-
+      Потянешь за одну недомолвку, и шатается вся картина мира из учебника. Четверо друзей решают, что знать важнее, чем жить спокойно.
+  hooks:
     unsolved_mystery: >-
-      Стоит потянуть за одну недомолвку, и шатается вся картина мира из учебника. Четверо друзей решают, что знать, как всё устроено, важнее, чем жить спокойно.
-    prejudice: >-
-      Нику сторонятся из-за того, что случилось с её родителями. Дружба начинается, когда кто-то отказывается судить о человеке по его семье.
+      Лучшие джинсы и фильмы здесь делают мёртвые, а Граница с ними на замке. Четверо школьников ищут пропавшего человека и узнают слишком много.
 
 - id: kuznetsova-gde-papa
   title: "Где папа?"
@@ -2038,37 +2114,44 @@
   year: 2013
   original_language: ru
   genre: realism
-  age: [12, 15]
+  age: [11, 15]
+  best_age: 13
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, quiet_observer, family_home, school_life, books_writing]
+  tags: [outsider, quiet_observer, family_home, school_life, real_world, set_today, moving, warm, easy, girl_lead, sure_hit, note_bullying, father, shyness, weight]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Папа был Лизе единственным настоящим другом — и вот его осудили и отправили в тюрьму. В школе она и раньше держалась особняком, а теперь надо ещё и скрывать, что случилось. Семья учится жить без него, ждать вестей и не раскисать. Неожиданно для себя Лиза сближается с одноклассником Андреем, от которого не ждала ничего хорошего, и обнаруживает, что сама может быть кому-то поддержкой.
   retellings:
     loneliness: >-
-      Пока рядом был папа, Лизе хватало одного собеседника на целый мир. Без него приходится выглянуть из укрытия, и снаружи находятся люди, которым нужна именно она.
-    injustice_repression: >-
-      Приговор может отнять у семьи годы, но папа остаётся папой и в письмах. Лизины близкие отвечают беде тем, что продолжают шутить, писать и ждать.
+      В школе Лизу прозвали Немой: для разговоров ей хватало папы. Без него приходится выглянуть из укрытия, а там есть люди, которым нужна именно она.
+    family_warmth: >-
+      Приговор может отнять у семьи годы, но папа остаётся папой и в письмах. Лиза и её близкие продолжают шутить, писать и ждать.
+    friendship: >-
+      От этого одноклассника Лиза не ждала ничего хорошего. А теперь сама вытаскивает его из дурной компании.
 
 - id: kuznetsova-pervaya-rabota
   title: "Первая работа"
   author: Юлия Кузнецова
   year: 2016
   original_language: ru
+  series: "Первая работа"
   genre: realism
   age: [12, 16]
+  best_age: 14
   length: medium
-  main_themes: [vocation]
-  tags: [dreamer, thinker, big_passion, family_home]
+  main_themes: [real_work, vocation]
+  tags: [dreamer, thinker, big_passion, family_home, real_world, set_today, warm, inspiring, easy, girl_lead, some_romance, sure_hit, rich_and_poor, business, mother]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ученице шесть лет, учительница сама ещё ходит в школу, и кто кого одолеет — большой вопрос. Дана растёт в богатом доме и прекрасно обходится без испанского. А вот Маше Молочниковой без этих уроков не обойтись: другого способа накопить на учёбу в Испании у неё нет. Быстро выясняется, что знать язык и уметь ему научить — совсем разные вещи. Маша изобретает игры, ошибается, отчаивается и понемногу начинает думать об ученице больше, чем о поездке.
   retellings:
+    real_work: >-
+      Знать испанский и научить ему капризную шестилетку — две разные профессии. Вторую старшеклассница осваивает на ходу, провал за провалом.
     vocation: >-
-      Маша пришла за деньгами, а нашла задачу, о которой думает днём и ночью. Призвание иногда узнают по тому, что после проваленного урока хочется попробовать ещё раз.
+      Она пришла в репетиторы за деньгами, а теперь по ночам выдумывает игры для ученицы. Похоже, так и находят своё дело.
     poverty: >-
-      Обидно, когда другим мечту просто оплачивают. Зарабатывая на свою, Маша узнаёт цену маминой усталости и замечает, чего не хватает ребёнку в очень богатой квартире.
+      Обидно, когда другим мечту просто оплачивают. Зарабатывая на свою, школьница узнаёт цену маминой усталости.
 
 - id: kuznetsova-pomoshchnitsa-angela
   title: "Помощница ангела"
@@ -2077,15 +2160,16 @@
   original_language: ru
   genre: realism
   age: [12, 15]
+  best_age: 13
   length: medium
   main_themes: [parents_conflict]
-  tags: [protector, dreamer, family_home, grandparents]
+  tags: [protector, dreamer, family_home, among_friends, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, niche, note_illness, note_loved_one_death, rich_and_poor, parent_expectations, village]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Энджи уверена: будь у неё столько денег, сколько у жителей коттеджного посёлка, больше и желать было бы нечего. Алёна как раз там и живёт — и за теплом ходит в чужой дом, к старенькой Лидии Матвеевне, хотя родителям эта дружба кажется блажью. Не совпадает с отцовскими ожиданиями и Алёнин приятель Вик. Трое подростков смотрят на один и тот же забор с разных сторон, и каждому предстоит решить, ради кого он готов поступиться своим удобством.
   retellings:
     parents_conflict: >-
-      Родители порой сердятся оттого, что ребёнок растёт не таким, как они загадали. У Лидии Матвеевны Алёна учится говорить им о своих чувствах и не бросать то, что считает важным.
+      Родители считают, что ходить к чужой старушке — блажь. Алёна учится говорить им, что чувствует, и не бросать того, что ей важно.
     poverty: >-
       Из-за чужого забора Энджи кажется, что счастье выдают вместе с коттеджем. Зависть понятна, только она заслоняет тех, кто любит её уже сейчас.
 
@@ -2096,15 +2180,16 @@
   original_language: ru
   genre: realism
   age: [11, 15]
+  best_age: 12
   length: short
   main_themes: [illness_disability]
-  tags: [dreamer, quiet_observer, family_home]
+  tags: [dreamer, quiet_observer, among_friends, real_world, set_today, moving, warm, inspiring, easy, girl_lead, sure_hit, short_stories, note_illness, note_death, note_child_death, medicine, mother, girls_friendship, cancer]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Таша знает больницу лучше, чем иные знают свою школу: ей опять предстоит операция в отделении нейрохирургии. Маму пугать своими страхами нельзя, поэтому Таша придумала Жучка — ему можно сказать всё. А ещё есть подруга Аня, соседи по палатам, врачи и мамы, которые держатся из последних сил. В этих коротких рассказах дети и под капельницей остаются детьми: дружат, ссорятся, хохочут и строят планы.
   retellings:
     illness_disability: >-
-      Жизнь не откладывается до выписки. В Ташином отделении дружат, вредничают и устраивают праздники, и диагноз оказывается далеко не главным, что можно сказать о человеке.
+      Жизнь не откладывается до выписки. В Ташином отделении дружат, вредничают и хохочут, иногда прямо под капельницей.
     fear_courage: >-
       Перед операцией боятся все, даже мамы. Таша заводит Жучка, чтобы было с кем говорить о страшном: названный вслух страх уже можно выдержать.
 
@@ -2115,19 +2200,20 @@
   original_language: en
   genre: realism
   age: [16, 17]
+  best_age: 16
   length: medium
-  main_themes: [poverty]
-  tags: [thinker, protector, new_school_moving, school_life]
+  main_themes: [emigration, poverty]
+  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, refugees, gifted, mother, rich_and_poor, ethnic_roots]
   confirmed_by: library-lists
   annotation: >-
     Кимберли никогда не зовёт в гости лучшую подругу: дома тараканы, нет отопления и зимой они с мамой греются у открытой духовки. Таким оказался Нью-Йорк, куда они перебрались из Гонконга. Долг тётке приходится отрабатывать на швейной фабрике, и без дочкиных рук мама не справилась бы. Выход Кимберли видит один — учиться лучше всех, хотя поначалу она едва понимает учителей. В этом расчёте нет места только для парня, который работает в том же цеху.
   retellings:
+    emigration: >-
+      В Гонконге Кимберли была первой ученицей, в Нью-Йорке не понимает даже задания. Но ум пересёк океан вместе с ней, осталось его перевести.
     poverty: >-
-      Любую цену Кимберли пересчитывает в юбки, которые надо обработать на фабрике. Стыдиться тут нечего, и настоящая подруга выдержала бы правду о её доме.
+      Любую цену Кимберли пересчитывает в юбки, которые надо обработать на фабрике. Подруге она об этом молчит, хотя та выдержала бы правду.
     early_responsibility: >-
       В чужой стране дочь становится для мамы переводчиком, помощницей и главной надеждой. Кимберли справляется, но расплачивается собственным детством, и уставать от такой ноши не стыдно.
-    prejudice: >-
-      Акцент и самодельную одежду легко принять за глупость, а отличные ответы — за списывание. Ум Кимберли от чужого недоверия меньше не становится.
 
 - id: kyoyer-kniga-vsekh-veshchey
   title: "Книга всех вещей"
@@ -2136,14 +2222,15 @@
   original_language: nl
   genre: realism
   age: [11, 15]
+  best_age: 12
   length: short
-  main_themes: [fear_courage]
-  tags: [dreamer, quiet_observer, family_home, magic_nearby, books_writing]
+  main_themes: [unsafe_home]
+  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, father, faith, magical_realism, books_writing]
   confirmed_by: https://papmambook.ru/articles/4375
   annotation: >-
     Отец читает семье вслух Библию, а потом может ударить маму, и девятилетний Томас не понимает, почему Бог это терпит. Пожаловаться некому, разве что собственной тетрадке да Иисусу, который иногда заглядывает поболтать. Помощь приходит от старой соседки, которую амстердамские дети дразнят ведьмой. Она ставит Томасу музыку, даёт ему книги и совершенно серьёзно относится к его намерению вырасти счастливым. С этого в тихой запуганной семье начинаются перемены.
   retellings:
+    unsafe_home: >-
+      Никакими святыми словами нельзя оправдать удар. Исправлять отца не забота Томаса: ему нужны взрослые, которые встанут за него и маму, и они находятся.
     fear_courage: >-
       Страх правит в доме Томаса, пока дверь закрыта и все молчат. Стоит появиться соседке, тёте, ещё нескольким людям, которые знают правду, — и он начинает съёживаться.
-    parents_conflict: >-
-      Никакими правильными словами нельзя оправдать удар, и Томас это чувствует. Исправлять отца не его забота; ему нужны взрослые, которые встанут на сторону его и мамы.

@@ -5,20 +5,21 @@
   original_language: ru
   genre: dystopia
   age: [15, 17]
+  best_age: 16
   length: medium
-  main_themes: [peer_pressure]
-  tags: [thinker, hard_times, future_science, books_writing]
+  main_themes: [against_the_system]
+  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_violence, note_death, note_loved_one_death, note_sexual_content, note_persecution, note_alcohol, note_suicide_mention, philosophy, literary_puzzle]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
     В Едином Государстве стены прозрачны, вместо имён — номера, и все счастливы по расписанию. Математик Д-503 строит космический корабль «Интеграл» и ведёт записи, чтобы прославить этот порядок перед жителями других планет. Но на прогулке с ним заговаривает насмешливая I-330, и он почему-то не идёт на неё доносить. Ему начинают сниться сны. Врач подозревает худшее: у пациента появилась душа. Роман написан раньше знаменитых антиутопий Хаксли и Оруэлла.
   retellings:
-    peer_pressure: >-
-      Шагать в ногу с миллионами Д-503 было уютно, и собственное мнение он принимает за болезнь. Между тем именно с этого неудобства начинается отдельный человек.
-    injustice_repression: >-
-      Государство обещает счастье в обмен на свободу и даже фантазию объявляет болезнью. Значит, больше всего оно боится людей, способных вообразить другую жизнь.
+    against_the_system: >-
+      Государство выдало каждому счастье по расписанию, а фантазию объявило болезнью. Д-503 с ужасом находит у себя все симптомы.
     first_love: >-
-      Д-503 привык, что всё вычисляется, а I-330 не входит ни в одну формулу. Полюбив, он впервые встречает человека, которого нельзя заменить другим.
+      Математик привык, что всё вычисляется, а эта женщина не входит ни в одну формулу. Впервые один номер нельзя заменить другим.
+    big_questions: >-
+      Счастье без свободы или свобода без счастья? Здесь за всех уже выбрали, и можно посмотреть, что получилось.
 
 - id: zappia-eliza-i-ee-monstry
   title: "Элиза и её монстры"
@@ -27,17 +28,22 @@
   original_language: en
   genre: romance
   age: [14, 17]
+  best_age: 15
   length: long
-  main_themes: [self_acceptance]
-  tags: [dreamer, quiet_observer, big_passion, school_life]
+  main_themes: [online_life, anxiety]
+  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, drawing, books_writing, fame, shyness, panic]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Элиза и Уоллис сидят рядом и переписываются на бумаге: говорить вслух обоим трудно. Он признаётся, что перекладывает в прозу любимый комикс «Море чудовищ», и радуется, что нашёл такую же поклонницу. Тут бы ей и сказать, что этот комикс рисует она. Но имени автора не знают толпы читателей, а родители даже не догадываются, во что выросло дочкино увлечение. Элиза откладывает разговор, и чем дороже ей Уоллис, тем больше её молчание похоже на обман.
   retellings:
-    self_acceptance: >-
-      Элизе кажется, что без своего комикса она никто. Ей приходится усвоить, с помощью близких и врача, что человек ценен и в те дни, когда ничего не рисует.
-    vocation: >-
+    online_life: >-
+      В сети у Элизы миллионы читателей и лучшие друзья, в школе — ни одного собеседника. Обе жизни настоящие, и однажды им придётся встретиться.
+    anxiety: >-
+      Элизе кажется, что без новой страницы комикса она никто. Близкие и врач помогают ей поверить, что остановиться и отдышаться можно.
+    art_music: >-
       Любимое дело превращается в клетку, если чувствуешь себя должником миллионов. Право остановиться и отдышаться — часть ремесла.
+    first_love: >-
+      Элиза и Уоллис сидят рядом и передают друг другу листок. Какое облегчение — человек, при котором необязательно говорить вслух.
     parents_conflict: >-
       Родители не понимают, чем живёт Элиза, а она не считает нужным объяснять. Из такого взаимного незнания можно навредить даже с любовью, и учиться разговаривать приходится всем.
 
@@ -48,17 +54,20 @@
   original_language: en
   genre: realism
   age: [15, 17]
+  best_age: 15
   length: medium
-  main_themes: [early_responsibility]
-  tags: [protector, quiet_observer, on_their_own, family_home, addiction]
+  main_themes: [unsafe_home, siblings]
+  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, runaway]
   confirmed_by: library-lists
   annotation: >-
     Джем случалось выпрашивать в школе мелочь на еду, а теперь у неё в руках рюкзак, набитый деньгами. Спрятал его отец, и вряд ли он их заработал. Джем видит в находке выход из квартиры в Сиэтле, где никто из взрослых не помнит, что детей надо кормить. Но уйти без младшей сестры она не может, а Дикси всё ещё верит, что родители одумаются. В бегах сёстры впервые за долгое время остаются вдвоём, и делить им приходится не только деньги.
   retellings:
-    early_responsibility: >-
-      Джем привыкла думать, что раз дома не бьют, то и жаловаться не на что. Но голод и заброшенность — достаточная причина просить помощи, и для себя тоже.
+    unsafe_home: >-
+      Джем привыкла думать: раз дома не бьют, жаловаться не на что. Но пустой холодильник и взрослые, которым не до тебя, — достаточная причина просить помощи.
     siblings: >-
-      Сёстры выросли в одной комнате, а детство у них вышло разное. Любить Дикси можно и тогда, когда она выбирает другую дорогу и больше не даёт себя спасать.
+      Сёстры выросли в одной комнате, а детство у них вышло разное. Джем учится любить Дикси, даже когда та не даёт себя спасать.
+    early_responsibility: >-
+      Джем с малых лет следила, чтобы сестра была сыта. Вопрос, кто позаботится о ней самой, она задаёт впервые.
     poverty: >-
       Рюкзак с деньгами обеспечивает и еду, и ночлег. Того, чего Джем не хватало сильнее всего, надёжного взрослого рядом, в нём нет.
 
@@ -69,17 +78,20 @@
   original_language: ru
   genre: realism
   age: [14, 17]
+  best_age: 15
   length: short
-  main_themes: [self_acceptance]
-  tags: [quiet_observer, rebel, family_home, on_their_own]
+  main_themes: [growing_up]
+  tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, music]
   confirmed_by: https://fictionbook.ru/author/aleksandra_zayiceva/devochke_v_share_vsyo_nipochyom2020_ru/
   annotation: >-
     Когда дома опять ссорятся, можно сделать музыку погромче и представить, что вокруг тебя прозрачная стенка. Шестнадцатилетняя героиня так наловчилась, что почти не выходит из этого шара. Даже от имени она отделалась: в компании, где есть Будда, Каша и Спринга, её знают как Никто. С ними хорошо слушать русский рок и пропадать подальше от взрослых, ни за что не отвечая. Но отсидеться за стеклом от всего на свете не удавалось ещё никому.
   retellings:
-    self_acceptance: >-
-      Быть Никем удобно: с невидимки нет спроса и её нельзя ранить. Но стенка, которая не пропускает боль, задерживает и всё остальное, ради чего стоит иметь имя.
+    growing_up: >-
+      Изнутри шара родители кажутся скучными людьми с надуманными бедами. Однажды сквозь музыку становится слышно, что им тоже страшно.
     parents_conflict: >-
-      Изнутри шара родители кажутся скучными людьми с надуманными бедами. Повзрослеть — значит однажды расслышать, что им тоже страшно и мир у вас общий.
+      Дома опять ссорятся, и проще всего сделать музыку громче и уйти к своим. Только мир у подростков и взрослых всё равно один.
+    self_acceptance: >-
+      Когда зовёшься Никто, с тебя нет спроса и тебя нельзя ранить. Но стенка, которая не пропускает боль, задерживает и всё остальное.
 
 - id: zheleznikov-chuchelo
   title: "Чучело"
@@ -88,38 +100,39 @@
   original_language: ru
   genre: realism
   age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [bullying]
-  tags: [outsider, protector, school_life, new_school_moving, grandparents]
+  main_themes: [bullying, betrayal]
+  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, soviet_life, grandparents, public_shame]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лена Бессольцева взяла на себя чужую вину, и весь класс объявил ей бойкот. Она новенькая в городке на Оке, нескладная, улыбчивая, да ещё внучка чудака, который ходит в заплатках и тратит деньги на старые картины. Лена уверена: тот, кого она прикрыла, вот-вот признается. Но дни идут, он молчит, а одноклассники заходят всё дальше, считая, что наказывают её по справедливости.
   retellings:
     bullying: >-
-      В травле виноваты те, кто травит, какими бы красивыми словами они ни прикрывались. Лене становится легче дышать, когда она рассказывает всё дедушке.
+      Класс уверен, что наказывает Лену за дело, но травли за дело не бывает. Дышать ей становится легче, когда она всё рассказывает дедушке.
     betrayal: >-
-      Чужая трусость не делает твою верность глупостью. Лена перестаёт ждать, что за неё заступится тот, кто обещал, и обнаруживает собственную силу.
+      Он обещает признаться завтра, потом послезавтра. Чужая трусость не делает Ленину верность глупостью, но ждать она однажды перестаёт.
     peer_pressure: >-
       Поодиночке эти шестиклассники — обычные ребята со своими бедами, а вместе становятся стаей. Отказаться травить человека можно, даже если все остальные за.
 
 - id: zheleznikov-zhizn-i-priklyucheniya-chudaka
   title: "Жизнь и приключения чудака"
+  other_titles: ["Чудак из шестого «Б»"]
   author: Владимир Железников
   year: 1974
   original_language: ru
   genre: humour
   age: [11, 13]
+  best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, protector, school_life]
+  tags: [joker, protector, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_illness, soviet_life, lies]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Шестиклассника Борю Збандуто, лентяя и выдумщика, назначают вожатым к первоклашкам. Он собирается отделаться от них поскорее, но малыши верят каждому его слову и бегут к нему со всеми бедами. Боря водит их фотографироваться, выручает самыми непедагогичными способами и незаметно тратит деньги, оставленные папой на подарок маме. Выпутываться становится всё сложнее, а бросить их уже невозможно.
-  retellings:
+  hooks:
     comic_trouble: >-
-      Борины выдумки рушатся одна за другой, а ведь признаться сразу было бы куда проще. Спасает его то, что сочиняет он без злого умысла, а привязывается всерьёз.
-    early_responsibility: >-
-      Когда первоклашка доверчиво берёт тебя за руку, поневоле становишься тем, за кого он тебя принимает.
+      Главному лентяю шестого класса доверили первоклашек. Педагогика такого ещё не видела, а деньги на мамин подарок тают с каждым днём.
 
 - id: zhelikhovskaya-podrugi
   title: "Подруги"
@@ -128,9 +141,10 @@
   original_language: ru
   genre: realism
   age: [12, 15]
+  best_age: 13
   length: medium
   main_themes: [friendship]
-  tags: [protector, rebel, family_home, past_era]
+  tags: [protector, rebel, family_home, past_era, among_friends, real_world, long_ago, moving, ends_bittersweet, demanding, girl_lead, dated, note_illness, note_child_death, note_loved_one_death, note_neglect, note_hunger, girls_friendship, step_parent, rich_and_poor, sibling_loss, balls_manors]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -140,8 +154,8 @@
       Надя помогает Маше так, чтобы не задеть её гордость: садится рядом и переписывает за неё бумаги. Разница в достатке не мешает, когда обе умеют и давать, и принимать.
     divorce: >-
       Поладить с мачехой у Нади не выходит, и притворяться она не станет. Но в новой отцовской семье находится маленькая сестра, которую можно любить без всяких оговорок.
-    illness_disability: >-
-      Больная Фимочка тянется к Наде, потому что та никогда её не обманывает. Вылечить сестра не может, зато может прийти, когда обещала, и остаться рядом.
+    loved_one_ill: >-
+      Больная сестрёнка тянется к Наде, потому что та её не обманывает. Вылечить Надя не может, зато приходит, когда обещала, и остаётся рядом.
 
 - id: zhukovskiy-svetlana
   title: "Светлана"
@@ -150,18 +164,17 @@
   original_language: ru
   genre: horror
   age: [11, 15]
+  best_age: 13
   length: short
-  main_themes: [fear_courage]
-  tags: [dreamer, past_era, magic_nearby]
+  main_themes: [magic_love]
+  tags: [dreamer, past_era, uncanny_world, long_ago, scary, twist, ends_well, demanding, girl_lead, much_romance, dated, classic, school_curriculum, verse, note_frightening, winter_holidays, slavic_folklore]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В полночь Светлана садится перед зеркалом со свечой и двумя приборами на столе — гадать о женихе, от которого целый год нет вестей. Тихо стукает замок, и знакомый голос зовёт её венчаться. Кони мчат по пустой снежной степи, над санями кружит ворон, а жених почему-то бледен и всю дорогу молчит. Впереди в метели светится одинокая избушка. Балладу можно прочесть за десять минут, лучше всего зимним вечером и вслух.
-  retellings:
-    fear_courage: >-
-      Светлана остаётся одна среди метели, дрожит от ужаса и всё-таки переступает порог избушки. Даже в самую жуткую ночь у неё находится маленький защитник.
-    first_love: >-
-      Труднее всего Светлане неизвестность: ни письма, ни знака. Она тоскует и боится, но не спешит считать молчание концом любви.
+  hooks:
+    magic_love: >-
+      Полночь, свеча, зеркало, и за плечом шепчет пропавший жених. Вот только почему он так бледен и куда несутся сани?
 
 - id: zhvalevskiy-gimnaziya-13
   title: "Гимназия № 13"
@@ -170,17 +183,19 @@
   original_language: ru
   genre: fantasy
   age: [11, 14]
+  best_age: 12
   length: long
-  main_themes: [survival]
-  tags: [thinker, adventurer, school_life, magic_nearby]
+  main_themes: [myths]
+  tags: [thinker, adventurer, school_life, among_friends, on_their_own, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, sure_hit, slavic_folklore, team_of_friends, cats]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Застрять в школе — само по себе кошмар, а застрять в ней вместе с домовыми и славянскими богами — уже вопрос жизни и смерти. Несколько гимназистов отрезаны от дома: знакомое здание оказалось на границе двух миров. За объяснениями приходится идти к говорящему коту, а сказки, читанные в детстве, помогают плохо — вблизи их герои куда опаснее. Колдовать ребята не обучены, так что чинить мироздание будут тем, что осталось в голове от уроков.
   retellings:
-    survival: >-
-      Против древних богов у гимназистов есть только головы на плечах и обрывки уроков. Этого хватает на многое, если перестать паниковать и сложить вместе то, что знает каждый.
     friendship: >-
       В запертой гимназии некуда хлопнуть дверью. Приходится мириться, уступать и обнаруживать, что самый несносный одноклассник умеет то, чего не умеешь ты.
+  hooks:
+    myths: >-
+      В коридорах домовые, за справками — к учёному коту, а домой не пускает лично Перун. Вот когда пригодилась бы школьная физика.
 
 - id: zhvalevskiy-moskvest
   title: "Москвест"
@@ -189,17 +204,19 @@
   original_language: ru
   genre: adventure
   age: [11, 15]
+  best_age: 12
   length: long
-  main_themes: [survival]
-  tags: [adventurer, rebel, past_era, journey]
+  main_themes: [time_travel]
+  tags: [adventurer, rebel, past_era, journey, on_their_own, magic_nearby, long_ago, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_war, note_death, russian_history]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     До дома Мише и Маше рукой подать — если не считать восьми с лишним столетий. Москвы ещё толком нет, кругом лес, а сами они едва знакомы и поладить не успели. К своему времени двое школьников подбираются рывками, из века в век, и на каждой остановке заново ищут еду, ночлег и слова, за которые их не накажут. Город растёт, горит и отстраивается у них на глазах. Труднее всего помалкивать рядом с людьми, чьё будущее уже напечатано в учебнике.
   retellings:
-    survival: >-
-      В старой Москве никого не волнует, кто твои родители и какой у тебя телефон. Мишу и Машу выручает умение приглядываться к людям, браться за работу и держаться вдвоём.
     friendship: >-
       Спутника в такой дороге не выбирают. Век за веком двое спорщиков выручают друг друга, пока страх за другого не становится сильнее страха за себя.
+  hooks:
+    time_travel: >-
+      Не стоило ругать историю у самой кремлёвской стены: она обиделась. Теперь Мише и Маше добираться домой из двенадцатого века, с пересадками.
 
 - id: zhvalevskiy-otkrytyy-final
   title: "Открытый финал"
@@ -208,19 +225,22 @@
   original_language: ru
   genre: realism
   age: [13, 17]
+  best_age: 14
   length: medium
-  main_themes: [rivalry]
-  tags: [dreamer, rebel, big_passion]
+  main_themes: [sport]
+  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, dance, parent_expectations, in_shadow, unrequited_love]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Можно каждый день держать человека за руку на тренировке и понятия не иметь, что у него на душе. Полина, Ленка, Фёдор, Лев и Кузнечик занимаются бальными танцами у тренера, с которым никому не бывает легко. Книга присматривается к ним по очереди: тот, кто только что мелькал в чужой истории, выходит на середину зала со своей. И оказывается, что самых строгих оценок ребята ждут вовсе не от судей.
   retellings:
-    rivalry: >-
-      Полина выходит на паркет доказывать, что она не хуже старшей сестры. Судьи расставят пары по местам, но на вопрос, чего стоишь ты, их оценки не отвечают.
+    sport: >-
+      На паркете положено улыбаться, что бы ни сказал тренер и что бы ни творилось дома. Здесь каждому танцору дают рассказать, чего стоит эта улыбка.
+    parents_conflict: >-
+      Из одного отец лепит настоящего мужика, другой прячет от мамы своё увлечение. Хотеть не того, что задумали дома, никому не запрещено.
     first_love: >-
       Ленка не сводит глаз с тренера, а её партнёр Фёдор не может понять, что с ней творится. Даже танцуя в паре, о чужом чувстве трудно догадаться без слов.
-    parents_conflict: >-
-      Из Кузнечика отец хочет сделать настоящего мужика, Лев прячет от заботливой мамы увлечение фотографией. Хотеть для себя другого, чем задумали дома, никому не запрещено.
+    rivalry: >-
+      Полина выходит на паркет доказывать, что она не хуже старшей сестры. Судьи расставят пары по местам, но на вопрос, чего стоишь ты, их оценки не отвечают.
 
 - id: zhvalevskiy-pravdivaya-istoriya-deda-moroza
   title: "Правдивая история Деда Мороза"
@@ -229,17 +249,16 @@
   original_language: ru
   genre: fairy_tale
   age: [11, 12]
+  best_age: 11
   length: medium
-  main_themes: [vocation]
-  tags: [protector, dreamer, past_era, magic_nearby]
+  main_themes: [everyday_magic]
+  tags: [protector, dreamer, past_era, family_home, hard_times, magic_nearby, last_century, warm, moving, ends_well, easy, man_lead, no_romance, sure_hit, note_war, note_hunger, note_death, winter_holidays, russian_history, leningrad_siege, soviet_life]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Трудно работать Дедом Морозом в стране, где запретили ёлки. Ещё труднее — в блокадном городе. Сергей Иванович Морозов такой должности не искал: он был инженером, жил с женой Машей в Петербурге и в волшебники попал нечаянно. Но дети ждут подарков при любой власти, и каждую зиму супруги вместе с маленькими помощниками, птёрками и охлями, снова принимаются за дело. Так, от праздника к празднику, они идут через двадцатый век.
-  retellings:
-    vocation: >-
-      Волшебный дар свалился на инженера Морозова случайно, а вот делом жизни стал по его воле: каждую зиму он заново берётся разбирать, чего на самом деле ждёт каждый ребёнок.
-    war: >-
-      Остановить войну не под силу даже Деду Морозу. Зато ёлка, зажжённая в голодном городе, напоминает детям, что другая жизнь существует и до неё стоит дотянуть.
+  hooks:
+    everyday_magic: >-
+      Петербургский инженер прошёлся под волшебным снегом и с тех пор каждую зиму становится Дедом Морозом. Впереди сто лет работы, и ёлки вот-вот запретят.
 
 - id: zhvalevskiy-smert-mertvym-dusham
   title: "Смерть мёртвым душам!"
@@ -248,15 +267,16 @@
   original_language: ru
   genre: humour
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [great_evil]
-  tags: [dreamer, protector, magic_nearby, books_writing]
+  main_themes: [everyday_magic]
+  tags: [dreamer, protector, among_friends, magic_nearby, set_today, funny, easy, girl_lead, niche, books_writing, satire, ghosts]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Главный злодей этой повести — книга, которой не существует: Гоголь сжёг её собственными руками. Призрак второго тома «Мёртвых душ» заводится в библиотеке, куда школьница Валя бегает к бабушке, и желает там командовать. Обитателям полок, у каждого из которых свой нрав и своё самомнение, приходится выбирать, подчиниться или бунтовать. На взрослых надежды мало. А защитить библиотеку могут разве что читатели — те самые, которые давно в неё не заглядывали.
-  retellings:
-    great_evil: >-
-      Книге-призраку привольно там, где читают через силу или не читают вовсе. Валина любовь к книгам кажется пустяком, а между тем именно такого оружия он и боится.
+  hooks:
+    everyday_magic: >-
+      Пока в библиотеке никого нет, книги спорят, важничают и плетут заговоры. А власть на полках захватывает том, который Гоголь сжёг.
 
 - id: zhvalevskiy-vremya-vsegda-khoroshee
   title: "Время всегда хорошее"
@@ -265,17 +285,23 @@
   original_language: ru
   genre: science_fiction
   age: [11, 14]
+  best_age: 12
   length: medium
-  main_themes: [peer_pressure]
-  tags: [protector, quiet_observer, school_life, future_science]
+  main_themes: [time_travel]
+  tags: [protector, quiet_observer, school_life, among_friends, magic_nearby, set_today, last_century, gripping, warm, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, teen_favourite, note_bullying, note_illness, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Оля из 2018 года просыпается в 1980-м, где нет ни чатов, ни интернета, а пионер Витя — на её месте, среди ребят, которые почти разучились говорить вслух. Родители вроде бы те же, школа тоже, но всё остальное приходится осваивать с нуля. К тому же каждому досталась чужая беда: Олиному классу грозят устные экзамены, а Витиного лучшего друга собираются исключить из пионеров за принесённый в школу бабушкин кулич.
   retellings:
+    online_life: >-
+      Можно знать все ники в чате и не знать, кто сидит за соседней партой. Витя учит новых одноклассников разговаривать глаза в глаза.
     peer_pressure: >-
       Оля не выучила, за что здесь положено осуждать, и потому видит простую вещь: человека судят за бабушкино угощение. Полезно иногда взглянуть на свой класс глазами пришельца.
     friendship: >-
-      Можно знать все ники в чате и не знать, кто сидит за соседней партой. У Витиных одноклассников дружба начинается с неуклюжих разговоров вслух, глаза в глаза.
+      Лучшего друга Вити собираются судить всем классом. Заступаться за него придётся девочке, которая тогда ещё не родилась.
+  hooks:
+    time_travel: >-
+      Оле придётся отвечать у доски вслух и жить без телефона, Вите — понять, почему во дворе никого нет. Кому из них повезло меньше?
 
 - id: zhvalevskiy-ya-khochu-v-shkolu
   title: "Я хочу в школу!"
@@ -284,54 +310,63 @@
   original_language: ru
   genre: realism
   age: [11, 15]
+  best_age: 12
   length: medium
-  main_themes: [peer_pressure]
-  tags: [thinker, rebel, school_life, new_school_moving]
+  main_themes: [teachers, new_kid]
+  tags: [thinker, rebel, school_life, new_school_moving, among_friends, real_world, set_today, inspiring, funny, gripping, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, team_of_friends, gifted]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В их школе не было зубрёжки и скучных уроков — только проекты, походы и вопросы, на которые до смерти хочется ответить. А потом её закрыли. Дружную разновозрастную команду Птиц рассаживают по обычным классам, где решать надо по образцу, спорить с учителем нельзя, а слишком умных не любят. Птицы берутся за самый трудный проект в своей жизни: уцелеть на новом месте, не растерять друг друга и вернуть родную школу.
   retellings:
-    peer_pressure: >-
-      Когда вокруг принято не высовываться, любопытство выглядит дерзостью. Птицы продолжают задавать вопросы, и выясняется, что думать хотелось не им одним.
+    teachers: >-
+      Решил верно, но не по образцу — садись, двойка. Ребята, которых учили думать, выясняют, можно ли заниматься этим в обычной школе.
+    new_kid: >-
+      Дружную команду рассадили по чужим классам, где любопытство считают наглостью. Они берутся за это как за очередной проект: изучить местных и уцелеть.
     friendship: >-
-      Легко быть командой, пока вас собирают под одной крышей. В разных классах Птицам приходится заново выбирать друг друга и учиться пускать в свой круг новых людей.
+      Легко быть командой, пока вас собирают под одной крышей. В разных классах приходится заново выбирать друг друга и пускать в свой круг новых людей.
 
 - id: zusak-knizhnyy-vor
   title: "Книжный вор"
+  other_titles: ["Воровка книг"]
   author: Маркус Зусак
   year: 2005
   original_language: en
   genre: historical
   age: [14, 17]
+  best_age: 15
   length: long
   main_themes: [war]
-  tags: [dreamer, rebel, hard_times, new_school_moving, books_writing, holocaust]
+  tags: [dreamer, rebel, hard_times, new_school_moving, family_home, real_world, last_century, moving, thoughtful, warm, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_war, note_loved_one_death, note_child_death, note_death, note_persecution, note_suicide, note_discrimination, note_hunger, note_violence, note_corporal_punishment, note_illness, note_alcohol, second_world_war, holocaust, books_writing, foster_family, friend_loss, sibling_loss]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     У Смерти в годы войны очень много работы, и всё же одну немецкую девочку этот рассказчик запомнил. Лизель живёт на бедной улице в городке под Мюнхеном, у бранчливой прачки и тихого маляра с аккордеоном, гоняет мяч с соседом Руди и хранит две тайны. Первая — краденые книги: одна подобрана у могилы брата, другая вытащена из нацистского костра. Вторая может стоить жизни всей приёмной семье: в подвале прячется еврей, и он становится Лизель другом.
   retellings:
     war: >-
-      Словами целую страну довели до войны, и словами же Лизель успокаивает соседей в бомбоубежище. Даже в такое время остаётся выбор: кому протянуть хлеб и кого спрятать.
+      Словами целую страну довели до войны. Словами же Лизель успокаивает соседей в бомбоубежище, читая им вслух краденую книжку.
     grief: >-
       Ночь за ночью Лизель снится умерший брат, и приёмный отец приходит посидеть рядом. Он ничего не требует и не обещает, просто остаётся до утра.
     orphan_adoption: >-
-      Любовь в новом доме не сразу узнаешь в лицо: у Ганса она звучит как аккордеон, у Розы — как ругань над кастрюлей супа. Родными они становятся день за днём.
+      Любовь в новом доме не сразу узнаешь: у приёмного отца она звучит как аккордеон, у матери — как ругань над кастрюлей супа.
 
 - id: zusak-podpesok
   title: "Подпёсок"
   author: Маркус Зусак
   year: 1999
   original_language: en
+  series: "Братья Волф"
   genre: realism
   age: [14, 17]
+  best_age: 15
   length: short
   main_themes: [self_acceptance]
-  tags: [quiet_observer, dreamer, family_home]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кэмерон Волф и его брат Руб задумали ограбить зубного врача, а в итоге записались к нему на приём. Примерно так у них кончается любая затея. Братья растут в австралийской рабочей семье, боксируют на заднем дворе одной парой перчаток на двоих и регулярно приводят в отчаяние мать. Подрабатывая у отца-сантехника, пятнадцатилетний Кэмерон встречает девушку, ради которой ему впервые хочется стать кем-то получше.
   retellings:
     self_acceptance: >-
-      Кэмерон считает себя чумазым неудачником, а сам переживает за каждого в семье. То, чего он в себе не ценит, и есть в нём самое стоящее.
+      Кэмерон числит себя чумазым неудачником, а сам переживает за каждого в семье. Как раз то, чего он в себе не ценит, в нём самое стоящее.
     first_love: >-
       Можно всей душой желать человеку добра и ничего не получить в ответ. Чувство всё равно не пропадает зря: благодаря ему Кэмерон узнаёт, каким умеет быть.
+    siblings: >-
+      Кэмерон и Руб боксируют одной парой перчаток на двоих и вместе проваливают любую затею. Нежностей у братьев не принято, но это они и есть.
