@@ -1,3 +1,46 @@
+- id: akasaka-gospozha-kaguya
+  title: "Госпожа Кагуя: В любви как на войне"
+  author: Ака Акасака
+  year: 2015
+  original_language: ja
+  series: "Госпожа Кагуя"
+  standalone: false
+  genre: humour
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [first_love, comic_trouble]
+  tags: [thinker, school_life, real_world, set_today, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, graphic_novel, note_sexual_content, note_suicide_mention, romantic_comedy, east_asia, gifted, rich_and_poor, enemies_to_lovers]
+  confirmed_by: https://dzen.ru/list/questions/kaguia-v-liubvi-kak-na-voine-ranobe
+  annotation: >-
+    Наследница огромного состояния Кагуя и лучший ученик Сироганэ руководят советом элитной школы и давно влюблены друг в друга. Но признаться первым — значит проиграть. Поэтому два блестящих ума день за днём строят ловушки, чтобы вырвать признание у противника. Билеты в кино, обмен номерами, один зонт на двоих превращаются в военные операции, а беззаботная секретарь совета, сама того не замечая, рушит любые планы.
+  hooks:
+    first_love: >-
+      Полгода гениальных комбинаций, и всё ради того, чтобы не написать первым.
+    comic_trouble: >-
+      Позвать человека в кино можно за пять секунд. Этим двоим нужны подставная лотерея и расчёт на десять ходов вперёд.
+
+- id: aoyama-vy-naydyote-eto-v-biblioteke
+  title: "Вы найдёте это в библиотеке"
+  author: Митико Аояма
+  year: 2020
+  original_language: ja
+  genre: realism
+  age: [13, 17]
+  best_age: 16
+  length: medium
+  main_themes: [vocation, quiet_joys]
+  tags: [quiet_observer, real_world, set_today, warm, inspiring, ends_well, easy, woman_lead, man_lead, no_romance, sure_hit, short_stories, note_none, east_asia, books_writing, failure]
+  confirmed_by: http://rgbs.ru/news/vy-najdete-eto-v-biblioteke-yaponskij-bestseller-v-rossii
+  annotation: >-
+    В маленькой токийской библиотеке работает госпожа Комати, которая к нужным книгам всегда добавляет одну совершенно постороннюю. И вручает в придачу фигурку из войлока. К ней по очереди приходят пятеро: продавщица, стыдящаяся своей работы, бухгалтер с отложенной мечтой, редактор после декрета, безработный художник и растерянный пенсионер. Каждому предстоит догадаться, при чём тут детская сказка или книга о растениях.
+  retellings:
+    vocation: >-
+      Никто из пятерых не переворачивает жизнь за день. Одна для начала печёт бисквит из детской книжки, другой снова берёт карандаш.
+  hooks:
+    quiet_joys: >-
+      Пять историй, пять войлочных фигурок и библиотекарь, которая спрашивает, что ты ищешь, так, что задумываешься всерьёз.
+
 - id: averbuh-dobav-menya-v-druzya
   title: "Добавь меня в друзья"
   author: Шейла Авербух
@@ -21,6 +64,26 @@
     thriller: >-
       Пожелать обидчице беды в личной переписке — это ведь просто слова? Рошин тоже так думала.
 
+- id: bell-superuho
+  title: "СуперУхо"
+  author: Сиси Белл
+  year: 2014
+  original_language: en
+  genre: memoir
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [illness_disability, friendship]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, girls_friendship, friends_drifting]
+  confirmed_by: https://voginfo.ru/culture/2017/09/15/superukho
+  annotation: >-
+    После болезни Сиси почти перестала слышать и ходит в школу с громоздким аппаратом на груди. Ей кажется, что все только на провода и смотрят. Зато учительница забывает снимать микрофон, и Сиси слышит её по всей школе, даже в туалете, — чем не суперсила? Куда труднее найти подругу, которая не командует, не жалеет и не говорит с тобой по слогам. Художница рассказала в комиксе собственное детство, нарисовав всех кроликами.
+  retellings:
+    illness_disability: >-
+      Аппарат, который Сиси прячет под комбинезоном, умеет то, чего не может никто в классе. Стесняться его или гордиться им, решает она сама.
+    friendship: >-
+      Одна подруга всё время командует, другая представляет её как свою глухую знакомую. Сиси ищет ту, с кем можно быть просто Сиси.
+
 - id: betts-zak-i-miya
   title: "Зак и Мия"
   author: А. Дж. Беттс
@@ -41,6 +104,26 @@
     appearance: >-
       Мия привыкла быть самой красивой и уверена, что после операции смотреть на неё нельзя. Зак смотрит — и видит Мию.
 
+- id: biye-voyna-katrin
+  title: "Война Катрин"
+  author: Юлия Бийе, Клер Фовель
+  year: 2017
+  original_language: fr
+  genre: historical
+  age: [11, 16]
+  best_age: 13
+  length: short
+  main_themes: [war]
+  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, holocaust, second_world_war, refugees]
+  confirmed_by: https://daily.afisha.ru/family/22809-uehali-6-detskih-knig-o-zhizni-vdali-ot-doma
+  annotation: >-
+    Еврейская девочка Рашель учится в необычном пансионе под Парижем и не расстаётся с фотоаппаратом. Начинаются облавы, и ей приходится стать Катрин, забыть своё имя и бежать. Монастырская школа, крестьянская ферма, приют в горах — незнакомые люди передают её из рук в руки через оккупированную Францию. О родителях вестей нет. Катрин снимает всех, кто её прячет, чтобы когда-нибудь показать свою войну. Графический роман по одноимённой повести.
+  retellings:
+    war: >-
+      На плёнках Катрин почти нет солдат. Там монахини, крестьяне и учительницы, каждый из которых рисковал жизнью ради чужого ребёнка.
+    art_music: >-
+      Имя пришлось отдать, но взгляд остался её собственным: пока Рашель снимает, она помнит, кто она.
+
 - id: born-vse-mesta-gde-ya-plakala
   title: "Все места, где я плакала"
   author: Холли Борн
@@ -60,6 +143,51 @@
       Он ни разу её не ударил, и Амели долго думает, что жаловаться не на что. Но если мест, где ты плакала, хватает на целую карту, слезам стоит поверить.
     heartbreak: >-
       По человеку, который делал больно, тоже можно отчаянно скучать. Амели узнаёт, что эта тоска — не причина возвращаться.
+
+- id: britt-dzheyn-lisa-i-ya
+  title: "Джейн, лиса и я"
+  author: Фанни Бритт, Изабель Арсено
+  year: 2012
+  original_language: fr
+  genre: realism
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [appearance, bullying]
+  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, weight, books_writing, camp, girls_friendship]
+  confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/584844-dzhejn-lisa-i-ja
+  annotation: >-
+    Бывшие подруги пишут на стенах, что Элен толстая и что с ней никто не разговаривает, и она им верит. Спрятаться можно только в роман «Джейн Эйр», который она читает в автобусе. А впереди худшее: весь класс везут в лагерь на природе, нужно покупать купальник и с кем-то делить палатку. В этом графическом романе мир нарисован серым карандашом, и цвет появляется лишь на страницах про Джейн — пока из леса не выходит рыжая лиса.
+  retellings:
+    appearance: >-
+      Элен видит в зеркале сардельку, а врач — обыкновенную растущую девочку. Чужие надписи на стене умеют портить зрение.
+    bullying: >-
+      Элен ничего не сделала, чтобы стать мишенью. И хватает одного человека, который заговорит с ней по-доброму, чтобы в мир вернулись краски.
+    loneliness: >-
+      Пока поговорить не с кем, рядом держится книжная Джейн: её тоже никто не любил, а она выросла умной и нужной.
+
+- id: buye-vsyo-iz-za-mistera-terrapta
+  title: "Всё из-за мистера Террапта"
+  author: Роб Буйе
+  year: 2010
+  original_language: en
+  series: "Мистер Террапт"
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [teachers]
+  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, team_of_friends, girls_friendship]
+  confirmed_by: https://papmambook.ru/articles/1512
+  annotation: >-
+    В пятый класс приходит новый учитель, мистер Террапт, у которого считают травинки на футбольном поле и ищут слова ценой ровно в доллар. Об этом годе рассказывают семеро: шутник, отличник, новенькая, интриганка, её вечная жертва, тихоня и мальчик, которому всё противно. Учитель доверяет им больше, чем принято, и класс понемногу меняется. А потом зимой один брошенный снежок приводит к беде, и каждый спрашивает себя, не он ли виноват.
+  retellings:
+    teachers: >-
+      Мистер Террапт замечает каждого, даже ту, что изо всех сил старается быть невидимой. Приходит день, когда уже он нуждается в своём классе.
+    guilt_conscience: >-
+      Снежок бросил один, но к этой секунде вели поступки многих. Семеро учатся делить вину так, чтобы она никого не раздавила.
+    peer_pressure: >-
+      Одна девочка решает, кому с кем дружить, и все подчиняются — пока кто-то не пробует ослушаться.
 
 - id: dessen-luna-v-karmane
   title: "Луна в кармане"
@@ -191,6 +319,137 @@
     first_love: >-
       Поезд в сугробе, вафельная, полная чирлидерш, и один крошечный поросёнок: метель сводит тех, кто в ясную погоду прошёл бы мимо.
 
+- id: hageryup-markus-i-diana
+  title: "Маркус и Диана"
+  author: Клаус Хагерюп
+  year: 1994
+  original_language: "no"
+  series: "Маркус"
+  genre: humour
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [anxiety, comic_trouble]
+  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, shyness, lies, fame, father]
+  confirmed_by: https://rg.ru/2004/03/05/chtenie-deti.html
+  annotation: >-
+    Тринадцатилетний Маркус боится высоты, темноты и особенно девочек. Смелым он бывает только в письмах, когда под чужими именами выпрашивает автографы у знаменитостей. Голливудской звезде Диане Мортенсен он пишет от лица миллионера — и она отвечает, а потом собирается приехать в Норвегию. Лучший друг Сигмунд немедленно составляет план: выучить хорошие манеры, добыть смокинг и отрепетировать ужин в ресторане.
+  retellings:
+    anxiety: >-
+      В роли миллионера Маркус блистает, а от собственного имени не может выговорить ни слова. Между тем робеют вокруг почти все, включая кинозвёзд.
+  hooks:
+    comic_trouble: >-
+      Кинозвезда едет знакомиться с тридцатишестилетним богачом. Богачу тринадцать, и он самый маленький в классе.
+
+- id: hvan-knizhnyy-v-hyunamdone
+  title: "Добро пожаловать в книжный в Хюнамдоне"
+  author: Хван Борым
+  year: 2022
+  original_language: ko
+  genre: realism
+  age: [14, 17]
+  best_age: 17
+  length: medium
+  main_themes: [low_mood, quiet_joys]
+  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_mental_illness, note_alcohol, east_asia, books_writing, failure, business, parent_expectations]
+  confirmed_by: https://irecommend.ru/content/ya-prochitala-ee-i-ona-budto-stala-chastyu-menya-kazhetsya-ya-stala-ponimat-pochemu-eto-best
+  annotation: >-
+    Ёнчжу делала всё как положено — училась, работала на износ, — а потом выгорела и открыла книжный в тихом районе Сеула. Первые месяцы она просто сидит там и плачет. Понемногу вокруг собираются такие же уставшие: бариста, которому отличный диплом не принёс работы, женщина, часами вяжущая в углу, старшеклассник, которому ничего не хочется. Они варят кофе, обсуждают книги и пробуют понять, какая жизнь подходит именно им.
+  retellings:
+    low_mood: >-
+      В этом магазине можно час сидеть и ничего не делать, и никто не спросит о планах. Силы у героев возвращаются примерно так же медленно, как уходили.
+    vocation: >-
+      Бариста всю юность старался ради хорошего места, а места не нашлось. Теперь он учится варить одну хорошую чашку за раз.
+  hooks:
+    quiet_joys: >-
+      Свежесмолотый кофе, записки хозяйки между страницами и разговоры, после которых легче дышать.
+
+- id: kasivay-restoranchik-kamogava
+  title: "Ресторанчик «Камогава»"
+  author: Хисаси Касивай
+  year: 2013
+  original_language: ja
+  series: "Ресторанчик «Камогава»"
+  genre: realism
+  age: [13, 17]
+  best_age: 16
+  length: medium
+  main_themes: [quiet_joys]
+  tags: [thinker, big_passion, investigation, real_world, set_today, warm, ends_well, easy, man_lead, woman_lead, no_romance, niche, short_stories, note_loved_one_death, note_illness, note_alcohol, east_asia, cooking, cats]
+  confirmed_by: https://github.com/valeri2393/smart_book_search
+  annotation: >-
+    В переулке Киото прячется ресторанчик без вывески, где бывший полицейский Нагарэ и его дочь разыскивают пропавшие блюда. Гость рассказывает, что помнит: лапшу, которую готовила покойная жена, рагу с давнего свидания, спагетти из поездки с дедушкой. Через две недели перед ним ставят тарелку с тем самым вкусом. Сыщик докапывается до сорта риса и до воды, а заодно до того, зачем человеку понадобилось это воспоминание.
+  retellings:
+    family_warmth: >-
+      В простой домашней еде спрятано то, чего близкие так и не сказали вслух, и Нагарэ умеет это оттуда достать.
+  hooks:
+    quiet_joys: >-
+      Детектив, в котором вместо преступника ищут вкус из детства. Натощак лучше не открывать.
+
+- id: kavaguti-poka-ne-ostyl-kofe
+  title: "Пока не остыл кофе"
+  author: Тосикадзу Кавагути
+  year: 2015
+  original_language: ja
+  series: "Пока не остыл кофе"
+  genre: fairy_tale
+  age: [13, 17]
+  best_age: 16
+  length: medium
+  main_themes: [grief, time_travel]
+  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, east_asia, cooking, sibling_loss, dementia, magical_realism]
+  confirmed_by: http://vladlib.ru/n04_04_22_6/
+  annotation: >-
+    В подвальном токийском кафе есть стул, с которого можно попасть в прошлое. Вставать с него нельзя, настоящее всё равно не изменится, а вернуться надо, пока не остыл кофе. Узнав правила, почти все уходят. Остаются четыре женщины: одна не удержала любимого, другую перестал узнавать муж, третья избегала младшей сестры, четвёртая боится никогда не увидеть своего ребёнка. У каждой есть несколько минут на один разговор.
+  retellings:
+    grief: >-
+      Случившегося не отменить даже с волшебного стула. Но можно дослушать, поблагодарить — и вернуться к своей жизни немного другим человеком.
+  hooks:
+    time_travel: >-
+      Машина времени размером с чашку, и нужное место почти всегда занято призраком дамы с книгой.
+
+- id: kazenov-syostry
+  title: "Сёстры"
+  author: Кристоф Казенов, Уильям Мори
+  year: 2008
+  original_language: fr
+  series: "Сёстры"
+  genre: humour
+  age: [11, 12]
+  best_age: 11
+  length: short
+  main_themes: [siblings]
+  tags: [joker, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, short_stories]
+  confirmed_by: https://dzen.ru/a/Z2R5Ke47CwzVuc2t
+  annotation: >-
+    Венди уже подросток, и ей хочется, чтобы никто не трогал её косметику и личный дневник. У младшей сестры Марин ровно противоположные планы. Она подслушивает, увязывается следом, играет металл на флейте и начинает вопить ещё до того, как шампунь попал в глаза. Каждая страница этого французского комикса — отдельный случай из жизни двух девочек, которые по десять раз на дню ссорятся навсегда и не могут друг без друга.
+  hooks:
+    siblings: >-
+      Где спрятать дневник, если младшая сестра считает его поиски делом своей жизни?
+    comic_trouble: >-
+      Одна страница — одна домашняя катастрофа. Перемирие обычно не доживает до последнего кадра.
+
+- id: kim-prachechnaya-stirayushchaya-pechali
+  title: "Прачечная, стирающая печали"
+  author: Ким Чжи Юн
+  year: 2023
+  original_language: ko
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [loneliness]
+  tags: [among_friends, real_world, set_today, warm, moving, ends_well, easy, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_illness, note_mental_illness, note_alcohol, note_bullying, note_violence, note_sexual_content, east_asia, dogs, father]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    В сеульской прачечной самообслуживания кто-то забыл зелёный ежедневник, и посетители стали записывать в него то, чего не говорят близким. А другие — отвечать. Измученной молодой матери пишет одинокий старик с белой собакой; следом приходят сценаристка без единой удачи, уличный певец, студентка, которую опозорил бывший парень. Пока крутятся барабаны, чужие люди становятся соседями. Но и у самого ежедневника есть хозяин и своя беда.
+  retellings:
+    loneliness: >-
+      Пожаловаться чужой тетради проще, чем родным. А через несколько дней под твоими строчками появляется ответ, написанный от руки.
+  hooks:
+    quiet_joys: >-
+      Гул стиральных машин, запах тёплого белья и квартал, где незнакомцу могут оставить горшок с помидорной рассадой.
+
 - id: kuk-polnochnoe-solntse
   title: "Полночное солнце"
   author: Триш Кук
@@ -260,6 +519,28 @@
     first_love: >-
       Фальшивый роман Элиза готовит как доклад, с презентацией. Поездки по Пекину за спиной у красавца актёра в слайдах выглядели безопаснее.
 
+- id: maknikoll-slovno-iskra
+  title: "Словно искра"
+  author: Элль Макниколл
+  year: 2020
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 11
+  length: medium
+  main_themes: [being_different, illness_disability]
+  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, friends_drifting, village]
+  confirmed_by: https://n-e-n.ru/amp/otryvok-iz-knigi-slovno-iskra
+  annotation: >-
+    Одиннадцатилетняя Адди аутична, обожает акул и живёт в шотландской деревне, где когда-то казнили ведьм. Узнав об этом на уроке, она понимает: те женщины просто были не как все. Адди требует поставить им памятный знак, а деревенский совет раз за разом отказывает. Учительница считает её обузой, лучшая подруга ушла к главной задире класса. Понимает её только старшая сестра Киди, но и той всё труднее притворяться обычной в университете.
+  retellings:
+    being_different: >-
+      Адди слышит гудение ламп и чувствует чужую боль сильнее многих. Исправлять в себе она ничего не собирается — исправлять надо память деревни.
+    illness_disability: >-
+      Об аутизме здесь рассказывают изнутри: сколько сил уходит на то, чтобы выглядеть как все, и какое облегчение перестать.
+    bullying: >-
+      Травить может и учительница. Это не становится справедливым оттого, что она взрослая, и родным Адди нужно об этом знать.
+
 - id: metson-leto-vtorogo-shansa
   title: "Лето второго шанса"
   author: Морган Мэтсон
@@ -304,6 +585,28 @@
   hooks:
     first_love: >-
       Романы Энди длятся недели три и обходятся без серьёзных разговоров. Потом на неё налетает чужой пёс, а за ним прибегает растерянный парень в очках.
+
+- id: midorikava-tetrad-druzhby-natsume
+  title: "Тетрадь дружбы Нацумэ"
+  author: Юки Мидорикава
+  year: 2005
+  original_language: ja
+  series: "Тетрадь дружбы Нацумэ"
+  genre: fantasy
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [loneliness, myths]
+  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, east_asia, ghosts, cats, foster_family]
+  confirmed_by: https://www.livelib.ru/review/2296048-tetrad-druzhby-natsume-tom-2-yuki-midorikava
+  annotation: >-
+    Сирота Нацумэ с детства видит духов, поэтому слывёт вруном, и родня передаёт его из дома в дом. От бабушки ему достаётся тетрадь с именами побеждённых ею существ: кто владеет именем, тот повелевает. Нацумэ решает вернуть имена хозяевам. Охранять его берётся могучий дух в облике толстого кота — с условием, что потом тетрадь достанется ему. Каждая глава этой манги — встреча с кем-то, кто очень долго ждал, чтобы его позвали.
+  retellings:
+    loneliness: >-
+      Нацумэ слишком хорошо знает, каково быть тем, кого не слышат, и поэтому выслушивает даже самого мелкого духа. Понемногу он решается довериться и людям.
+  hooks:
+    myths: >-
+      Придорожный божок с последней прихожанкой, дух ласточки и телохранитель, похожий на раскормленную копилку.
 
 - id: moss-lyusilyuks-setevaya-katastrofa
   title: "Как стать звездой YouTube. ЛюсиЛюкс: Сетевая катастрофа"
@@ -369,6 +672,73 @@
     first_love: >-
       Парень, который не ответил на её сообщения, смотрит на Дженни с сеульских плакатов. А теперь он ещё и её одноклассник.
 
+- id: oba-bakuman
+  title: "Бакуман"
+  other_titles: ["Bakuman"]
+  author: Цугуми Ооба, Такэси Обата
+  year: 2008
+  original_language: ja
+  series: "Бакуман"
+  standalone: false
+  genre: realism
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [vocation, art_music]
+  tags: [dreamer, big_passion, school_life, real_world, set_today, inspiring, gripping, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, graphic_novel, note_loved_one_death, note_suicide_mention, drawing, books_writing, east_asia]
+  confirmed_by: http://comicsource.ru/komiksy/obzory/obzor-mangi-bakuman-azbuka/
+  annotation: >-
+    Четырнадцатилетний Масиро отлично рисует, но уже смирился со скучным будущим в офисе. И тут первый ученик класса Такаги предлагает ему вместе делать мангу. Масиро знает цену этой мечте: его дядя-художник надорвался за рабочим столом. И всё же соглашается, а заодно договаривается с девочкой, в которую влюблён: они поженятся, когда она озвучит героиню их аниме. Осталось пробиться в самый популярный журнал Японии.
+  retellings:
+    vocation: >-
+      Шансы ничтожны, и Масиро сам может это доказать с цифрами. Он всё равно садится за дядин стол и учится держать перо.
+  hooks:
+    art_music: >-
+      Раскадровки, бессонные ночи и первый поход к редактору: манга о том, как делают мангу, держит не хуже боевика.
+
+- id: ogava-kantstovary-tsubaki
+  title: "Канцтовары Цубаки"
+  author: Ито Огава
+  year: 2016
+  original_language: ja
+  genre: realism
+  age: [14, 17]
+  best_age: 17
+  length: medium
+  main_themes: [quiet_joys]
+  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, east_asia, books_writing, grandparents, grandparent_loss]
+  confirmed_by: https://beta.livelib.ru/review/4750840-kantstovary-tsubaki-ito-ogava
+  annotation: >-
+    Хатоко возвращается в приморскую Камакуру, где от бабушки ей остались лавка канцтоваров и редкое ремесло — писать письма за других. Соболезнование, отказ дать в долг, известие о разводе: для каждого заказа она подбирает бумагу, чернила, марку и даже почерк. Идёт год, сменяются праздники, соседи становятся друзьями. И только одно письмо никак не пишется — строгой бабушке, с которой Хатоко так и не успела помириться.
+  retellings:
+    grief: >-
+      Хатоко помнит одну бабушкину строгость, пока не узнаёт её с другой стороны. Ответить можно и тому, кто уже не прочтёт.
+  hooks:
+    quiet_joys: >-
+      Какой бумаге доверить прощание, а каким пером передать привет? Четыре времени года в городе храмов, чая и неторопливых соседей.
+
+- id: rassel-dorogoy-dnevnik
+  title: "Дорогой дневник…"
+  author: Рейчел Рене Рассел
+  year: 2009
+  original_language: en
+  series: "Дневники Никки"
+  genre: humour
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [comic_trouble, new_kid]
+  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, drawing, girls_friendship, rich_and_poor]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Четырнадцатилетняя Никки просила у мамы телефон, без которого в новой дорогой школе не выжить, а получила дневник. Теперь она записывает и зарисовывает туда все свои катастрофы. Соседний шкафчик принадлежит королеве школы Маккензи, младшая сестра невыносима, а папа ездит на фургоне с огромным тараканом на крыше. Одна надежда — победить в художественном конкурсе. Вот только Маккензи тоже подала заявку.
+  retellings:
+    new_kid: >-
+      Пока Никки мечтает попасть за стол к популярным, настоящие подруги обнаруживаются в школьной библиотеке.
+  hooks:
+    comic_trouble: >-
+      Никки умирает от стыда примерно раз в две страницы и каждый раз успевает это нарисовать.
+
 - id: reynhardt-skazhi-nam-pravdu
   title: "Скажи нам правду"
   author: Дана Рейнхардт
@@ -388,6 +758,47 @@
       Пока Ривер был чьим-то парнем, он забросил друзей и даже не научился водить. Разрыв заставляет его выяснить, кто он сам по себе.
     guilt_conscience: >-
       Люди в кругу рассказывают ему самое стыдное, а он платит им выдумкой. Извиняться придётся перед каждым.
+
+- id: shmidt-obretaya-yupiter
+  title: "Обретая Юпитер"
+  author: Гэри Шмидт
+  year: 2015
+  original_language: en
+  genre: realism
+  age: [13, 17]
+  best_age: 15
+  length: short
+  main_themes: [orphan_adoption]
+  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, father, village]
+  confirmed_by: https://beta.livelib.ru/review/5607493-obretaya-yupiter-geri-shmidt
+  annotation: >-
+    Родители двенадцатилетнего Джека берут на свою ферму приёмного подростка. Джозефу четырнадцать, он побывал в колонии, и у него есть дочь по имени Юпитер, которую он ни разу не видел. Он не выносит, когда стоят у него за спиной, и почти не говорит. В школе его заранее считают пропащим, зато ему сразу доверяет корова. За долгую зиму в штате Мэн Джек узнаёт его историю и решает, что будет на его стороне, куда бы это ни завело.
+  retellings:
+    orphan_adoption: >-
+      На ферме Джозефа ни о чём не расспрашивают: дают ведро, учат доить и ждут. Джек ведёт счёт его улыбкам.
+    friendship: >-
+      Джеку советуют держаться от новенького подальше, а он в мороз идёт с ним в школу пешком. Каждый день.
+
+- id: sinkay-ona-i-eyo-kot
+  title: "Она и её кот"
+  author: Макото Синкай, Наруки Нагакава
+  year: 2013
+  original_language: ja
+  genre: realism
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [loneliness, animal_friend]
+  tags: [quiet_observer, animals_nature, family_home, real_world, set_today, warm, moving, ends_well, easy, creature_lead, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_animal_death, note_mental_illness, note_sexual_violence, cats, east_asia, friend_loss, drawing]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Дождливым весенним днём одинокая девушка подбирает котёнка в картонной коробке, и он решает, что теперь она — его возлюбленная. Так начинается первая из четырёх историй одного японского квартала. Здесь живут юная художница, не верящая в себя, затворница, которая после смерти подруги не может выйти из дома, и уставшая от родни пожилая женщина. Рассказывают по очереди хозяйки и кошки, а всех кошек наставляет мудрый старый пёс.
+  retellings:
+    loneliness: >-
+      Кот не понимает, из-за чего она плачет после телефонного звонка. Он просто сидит рядом, и утром ей удаётся встать.
+  hooks:
+    animal_friend: >-
+      Четыре женщины уверены, что приютили кошек. Кошки знают, кто кого приютил на самом деле.
 
 - id: smeyl-devushka-gik
   title: "Девушка-гик"
@@ -436,6 +847,26 @@
     first_love: >-
       Одна опечатка в адресе, месяцы писем обо всём на свете — и вот он приехал. Правда, на свидание сперва зовёт не ту девушку.
 
+- id: son-mindal
+  title: "Миндаль"
+  author: Сон Вон Пхён
+  year: 2017
+  original_language: ko
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [being_different, friendship]
+  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, east_asia, mind, anger, mother]
+  confirmed_by: https://beta.livelib.ru/review/3526024-mindal-son-von-phjon
+  annotation: >-
+    Юн Чжэ с рождения не чувствует ни страха, ни гнева, и мама разучивает с ним, когда улыбаться и что отвечать. В один зимний вечер он остаётся без её подсказок: на семью нападает человек с ножом. Теперь подросток сам ведёт букинистическую лавку и ходит в школу, где его считают чудовищем. Там в него вцепляется озлобленный новичок, у которого чувств, наоборот, слишком много. Из этой вражды вырастает очень странная дружба.
+  retellings:
+    being_different: >-
+      Юн Чжэ зовут бесчувственным, а он не может понять другого: почему люди, которые всё чувствуют, стоят и смотрят на чужую беду.
+    friendship: >-
+      Главного хулигана школы все или боятся, или осуждают. Юн Чжэ не умеет ни того ни другого и потому первым узнаёт, какой он.
+
 - id: sparks-poslednyaya-pesnya
   title: "Последняя песня"
   author: Николас Спаркс
@@ -479,6 +910,71 @@
   hooks:
     first_love: >-
       Остров, куда ходит только паром, худшая зима в жизни — и парень, который смотрит на Мэгги без тени осуждения.
+
+- id: tan-pribytie
+  title: "Прибытие"
+  other_titles: ["The Arrival"]
+  author: Шон Тан
+  year: 2006
+  original_language: en
+  genre: fairy_tale
+  age: [11, 17]
+  best_age: 14
+  length: short
+  main_themes: [emigration]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father]
+  confirmed_by: https://mama-mama.ru/beremenost-i-rody/7-9-let/graficheskie-romanyi-detskoe-ili-nedetskoe/
+  annotation: >-
+    Мужчина укладывает в чемодан семейную фотографию, прощается с женой и дочкой и уплывает за океан. В новой стране непонятно всё: буквы, еда, транспорт, даже зверёк, живущий в его комнате. Нужно найти жильё и работу и накопить на билеты для своих. Помогают случайные встречные, и у каждого за спиной собственное бегство. В книге нет ни одного слова, только рисунки цвета старых снимков, так что читатель растерян ровно так же, как герой.
+  retellings:
+    emigration: >-
+      Когда не можешь прочесть ни одной вывески, остаётся рисовать в блокноте и показывать пальцем. И почти каждый, кто останавливается помочь, сам когда-то приехал.
+
+- id: tompson-malchik-zolotaya-rybka
+  title: "Мальчик Золотая Рыбка"
+  author: Лиза Томпсон
+  year: 2017
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [anxiety]
+  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, young_detectives, sibling_loss]
+  confirmed_by: https://artdelivre.ru/product/malchik-zolotaya-rybka/
+  annotation: >-
+    Двенадцатилетний Мэттью так боится микробов, что моет руки до трещин и почти не выходит из комнаты. Целыми днями он смотрит в окно и записывает, что делают соседи. Поэтому, когда из сада напротив пропадает малыш, именно Мэттью оказывается последним, кто его видел. Вести расследование из-за стекла трудно, приходится принять помощь странной одноклассницы Мелоди. А ещё — рассказать наконец родителям и врачу, с чего начался его страх.
+  retellings:
+    anxiety: >-
+      Мэттью уверен: если он недомоет руки, с близкими случится беда. Страх начинает слабеть, когда он впервые произносит эту мысль вслух.
+    guilt_conscience: >-
+      Несколько лет Мэттью винит себя в семейном горе, к которому не имеет отношения. Взрослые разубедили бы его сразу, если бы знали.
+  hooks:
+    whodunit: >-
+      Тихий тупик, несколько домов, пропавший малыш — и свидетель, у которого все соседи записаны по минутам.
+
+- id: tompson-talant-koula
+  title: "Талант Коула"
+  author: Лиза Томпсон
+  year: 2020
+  original_language: en
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [poverty, guilt_conscience]
+  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, drawing, lies, fame, rich_and_poor, ciphers]
+  confirmed_by: https://deti.mann-ivanov-ferber.ru/2023/05/14/chto-nuzhno-dlya-schastya-kogda-tebe-dvenadcat-chitaem-glavu-iz-knigi-talant-koula/
+  annotation: >-
+    В семье двенадцатилетнего Коула не хватает денег ни на кроссовки, ни на отопление, а музей, где работает мама, закрывают. И вдруг знаменитая художница объявляет его школьный рисунок шедевром. Картину покупают, от Коула ждут следующую, уже для аукциона, а у него ничего не выходит. Спасая семью, он решается на обман. Есть и запасной план: разгадать вместе с друзьями старое музейное полотно, в котором зашифрован путь к сокровищу.
+  retellings:
+    poverty: >-
+      Коул завидует другу, у которого есть всё, и не замечает, как охотно тот засиживается в их холодном доме, где у родителей есть время на детей.
+    guilt_conscience: >-
+      Соврал он ради семьи, но чем громче аплодисменты, тем хуже Коулу спится.
+  hooks:
+    unsolved_mystery: >-
+      Картина больше века висит в музее у всех на виду, и никто ещё не прочёл спрятанную в ней подсказку.
 
 - id: uest-rasstoyanie-mezhdu-nami
   title: "Расстояние между нами"
@@ -566,6 +1062,73 @@
       Четырёх назвали красавицами, четырёх — уродинами, и плохо стало всем восьми. Листок на стене ничего не знает ни об одной из них.
     bullying: >-
       Список пишет кто-то один, но силу ему даёт вся школа, которая останавливается почитать.
+
+- id: voltts-moya-udivitelnaya-nedelya-s-tess
+  title: "Моя удивительная неделя с Тесс"
+  author: Анна Вольтц
+  year: 2013
+  original_language: nl
+  genre: realism
+  age: [11, 12]
+  best_age: 11
+  length: short
+  main_themes: [family_secret]
+  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, father, sea]
+  confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
+  annotation: >-
+    Самюэль приезжает с семьёй на остров и тренируется быть один: он младший, а значит, когда-нибудь всех переживёт. Тренировкам мешает местная девочка Тесс, которой срочно нужен сообщник. Она разыскала отца, который не подозревает о её существовании, и тайком от мамы заманила его на неделю в гостевой домик. За семь дней надо устроить ему проверку и решить, годится ли он в папы. И только потом, может быть, признаться.
+  retellings:
+    big_questions: >-
+      Стоит ли заранее отвыкать от тех, кого однажды потеряешь? Самюэль пробует — и выясняет, что лучше копить время вместе.
+  hooks:
+    family_secret: >-
+      Он думает, что выиграл неделю отдыха у моря. На самом деле у него экзамен на папу, и принимает его Тесс.
+
+- id: voltts-sto-chasov-nochi
+  title: "Сто часов ночи"
+  author: Анна Вольтц
+  year: 2014
+  original_language: nl
+  genre: realism
+  age: [13, 16]
+  best_age: 14
+  length: medium
+  main_themes: [online_life, parents_conflict]
+  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, runaway, disaster, public_shame, panic, father]
+  confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
+  annotation: >-
+    Отец Эмилии, директор школы, попался на переписке с ученицей, и теперь угрозы в сети получает вся семья. Четырнадцатилетняя Эмилия берёт его кредитку и улетает одна в Нью-Йорк. Снятой квартиры не существует, сама она панически боится микробов, а на город идёт ураган «Сэнди». Пережидать его приходится с тремя едва знакомыми ребятами. Потом гаснет свет, пропадают вода и связь, и четверо остаются в тёмном Манхэттене без взрослых.
+  retellings:
+    online_life: >-
+      Виноват отец, а ненависть незнакомых людей льётся на Эмилию. В городе без электричества она наконец встречает тех, кто судит о ней самой.
+    parents_conflict: >-
+      От стыда за родителей можно улететь за океан, но высказать им всё в лицо всё равно придётся.
+    anxiety: >-
+      Ни воды, ни света, чужие матрасы: сбывается всё, чего Эмилия боялась. Рядом с новыми друзьями она выдерживает больше, чем думала.
+
+- id: yagisava-dni-v-knizhnom-morisaki
+  title: "Дни в книжном Морисаки"
+  author: Сатоси Ягисава
+  year: 2010
+  original_language: ja
+  series: "Книжный Морисаки"
+  genre: realism
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [heartbreak, low_mood]
+  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, east_asia, books_writing, breakup]
+  confirmed_by: https://bibliotekino.ru/?p=49429
+  annotation: >-
+    Парень между делом сообщает Такако, что женится — на другой. Она бросает работу и целыми днями спит, пока чудаковатый дядя не зовёт её пожить над его букинистической лавкой. В токийском квартале Дзимботё книги повсюду, даже вокруг её матраса, а читать Такако не любит. Но однажды бессонной ночью она открывает первый попавшийся том. Потом появляются любимая кофейня, новые знакомые и вопрос, куда пять лет назад ушла дядина жена.
+  retellings:
+    heartbreak: >-
+      Такако даже не возмутилась, когда с ней обошлись подло. Дядя считает, что обиду надо высказать вслух, и готов ехать с ней хоть ночью.
+    low_mood: >-
+      Никто не велит Такако взять себя в руки. Ей дают комнату, немного работы по утрам и сколько угодно времени — и однажды ей снова интересно.
+  hooks:
+    quiet_joys: >-
+      Целый квартал книжных лавок, запах старой бумаги, кофейня за углом и никакой спешки.
 
 - id: yun-ves-etot-mir
   title: "Весь этот мир"
