@@ -14,7 +14,7 @@
     Триста лет призрак сэра Симона доводил обитателей замка до обморока, пока замок не купили американцы. Кровавое пятно они выводят патентованным средством, для ржавых цепей предлагают смазку, а младшие близнецы запускают в привидение подушкой. Оскорблённый дух пускает в ход лучшие свои роли и терпит провал за провалом. Только пятнадцатилетняя Вирджиния замечает, что старый злодей смертельно устал и ему нужна помощь.
   retellings:
     loneliness: >-
-      Сэр Симон гремит цепями, потому что других способов общаться у него не осталось. Вирджиния первой садится рядом и разговаривает с ним всерьёз, хотя вовсе его не оправдывает.
+      Призрак гремит цепями, потому что других способов общаться у него не осталось. Хозяйская дочь первой за триста лет садится с ним поговорить.
   hooks:
     comic_trouble: >-
       Триста лет безупречной службы, лучшие стоны в Англии — а новые жильцы просят смазать цепи и кидаются подушками.
@@ -97,7 +97,7 @@
   year: 2016
   original_language: en
   genre: romance
-  age: [13, 17]
+  age: [14, 17]
   best_age: 14
   length: long
   main_themes: [first_love, family_secret]
@@ -429,7 +429,7 @@
   best_age: 13
   length: medium
   main_themes: [bullying, injustice_repression]
-  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village]
+  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village]
   confirmed_by: https://litmir.club/br/?b=648397&p=1
   annotation: >-
     Дорога в школу ведёт через лощину, и с недавних пор Аннабель там поджидает с палкой новенькая — Бетти. Осень 1943 года, тихие пенсильванские фермы, война где-то далеко. Выходки Бетти становятся всё опаснее, а вину она ловко сваливает на Тоби — молчаливого бродягу, вернувшегося с прошлой войны. Когда Бетти пропадает, подозрение падает на него. Аннабель в его вину не верит и решает спрятать его, хотя для этого придётся научиться лгать.
