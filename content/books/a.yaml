@@ -151,7 +151,7 @@
   best_age: 15
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, public_shame, gifted]
+  tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, public_shame, gifted]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отличница Селестина помогает больному старику сесть в автобусе и попадает под суд. В её стране за нравственные ошибки выжигают клеймо, а помогать заклеймённым запрещено. До сих пор она считала этот порядок разумным и встречалась с сыном главного судьи. Ей предлагают простой выход: солгать, будто она и не думала помогать старику. Если отказаться, вся её безупречная жизнь закончится на глазах у телекамер.
@@ -200,7 +200,7 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, thinker, journey, real_world, last_century, funny, ends_well, moderate, boy_lead, no_romance, niche, note_death, sea, pirates, spies, satire]
+  tags: [adventurer, thinker, journey, real_world, last_century, funny, ends_well, moderate, boy_lead, no_romance, dated, note_death, sea, pirates, spies, satire]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ленинградский школьник Гена Стратофонтов попадает на научном судне к далёким островам, где стоит памятник его предку-адмиралу. Когда-то тот спас Большие Эмпиреи от пиратов, а теперь на беспечную республику точат зубы их наследники с наёмниками. Гена, отличник и спортсмен с безупречным английским, внедряется в самое логово. Озорная игра в шпионский боевик с говорящим дельфином в придачу.
@@ -349,7 +349,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, everyday_magic]
-  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, note_death, new_baby, magical_realism, wild_animals]
+  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, new_baby, magical_realism, wild_animals]
   confirmed_by: https://beta.livelib.ru/review/3313711-skellig-devid-amond
   annotation: >-
     Он ворчит, просит аспирина и китайской еды, а под пиджаком у него на спине что-то топорщится. Кто такой Скеллиг и давно ли он сидит в ветхом гараже, Майкл не знает. Родителям о нём не расскажешь: им хватает переезда и страха за новорождённую дочку, которая может не выжить. Помочь сестре Майкл не в силах, зато может носить незнакомцу остатки ужина. А соседка Мина, которая не ходит в школу и знает всё о птицах, учит его не пугаться того, чему нет объяснения.
@@ -392,7 +392,7 @@
   best_age: 16
   length: medium
   main_themes: [low_mood, bullying]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, drawing, public_shame, speech, friends_drifting]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, drawing, public_shame, speech, friends_drifting]
   confirmed_by: library-lists
   annotation: >-
     На весь учебный год Мелинде досталось одно задание по искусству — дерево, и оно никак не выходит живым. Сама она тоже еле жива: прогуливает уроки, отсиживается в заброшенной подсобке, почти не открывает рта, хотя про себя комментирует школьные нравы едко и точно. Для всех вокруг она предательница, которая испортила летнюю вечеринку звонком в полицию. Что заставило её набрать номер, знает ещё только один человек, и встречи с ним в коридоре она боится больше всего.
@@ -439,7 +439,7 @@
   best_age: 12
   length: short
   main_themes: [poverty]
-  tags: [quiet_observer, summer_holidays, past_era, real_world, long_ago, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, dated, classic, school_curriculum, note_alcohol, note_corporal_punishment, note_domestic_abuse, rich_and_poor, village]
+  tags: [quiet_observer, summer_holidays, past_era, real_world, long_ago, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, dated, classic, school_curriculum, note_alcohol, note_corporal_punishment, rich_and_poor, village]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -766,7 +766,7 @@
   best_age: 16
   length: medium
   main_themes: [time_travel]
-  tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, sure_hit, classic, note_sexual_content, note_suicide_mention, time_loop, philosophy]
+  tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, time_loop, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Технику Эндрю Харлану достаточно переставить коробку с полки на полку, чтобы история свернула на другой путь, а миллионы людей стали другими. Он служит в Вечности — организации, которая стоит вне времени и правит историю ради всеобщего спокойствия. Харлан безупречен, пока не встречает Нойс и не узнаёт, что после очередного Изменения её не будет вовсе. Спрятав девушку в далёких столетиях, он натыкается на главную тайну своих начальников.

@@ -28,7 +28,7 @@
   year: 2016
   original_language: en
   genre: romance
-  age: [14, 17]
+  age: [15, 17]
   best_age: 15
   length: medium
   main_themes: [first_love, new_kid]
@@ -166,7 +166,7 @@
   year: 2015
   original_language: en
   genre: horror
-  age: [14, 17]
+  age: [15, 17]
   best_age: 15
   length: medium
   main_themes: [real_scare]
@@ -313,7 +313,7 @@
   best_age: 14
   length: medium
   main_themes: [temptation]
-  tags: [thinker, big_passion, future_science, last_century, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, note_suicide, note_death, note_mental_illness, note_abduction, mind, inventions, antihero]
+  tags: [thinker, big_passion, future_science, last_century, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, dated, note_suicide, note_death, note_mental_illness, note_abduction, mind, inventions, antihero]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
@@ -362,7 +362,7 @@
   best_age: 14
   length: medium
   main_themes: [whodunit, other_world]
-  tags: [thinker, joker, investigation, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, no_romance, sure_hit, note_death, note_alcohol, note_discrimination, slavic_folklore, retold_tale, satire]
+  tags: [thinker, joker, investigation, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, no_romance, niche, note_death, note_alcohol, note_discrimination, slavic_folklore, retold_tale, satire]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Младший лейтенант милиции Никита Ивашов спустился в деревенский подпол, а вылез в сказочном царстве. Раз уж так вышло, он открывает в столичном Лукошкине отделение. Экспертизу проводит квартирная хозяйка Баба-яга, задержания — простодушный силач Митька, а царь Горох требует результатов и чуть что грозит плахой. Первое крупное дело начинается с кражи из царской казны, и за мелкими жуликами всё отчётливее маячит кое-кто бессмертный.
@@ -384,7 +384,7 @@
   best_age: 13
   length: long
   main_themes: [orphan_adoption, teachers]
-  tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, street_gangs, team_of_friends, soviet_life]
+  tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, street_gangs, team_of_friends, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В голодном Петрограде открывают школу для малолетних воров и бродяг, и ученики выживают из неё одного учителя за другим. Но заведующий Викниксор неистощим на затеи: у школы появляются собственный гимн и самоуправление. Янкель, Цыган, Японец, Мамочка и Лёнька Пантелеев бузят, попадают в хлебное рабство к тихому ростовщику, выпускают десятки газет. Авторы сами были шкидцами и написали всё это по свежим следам.
@@ -708,7 +708,7 @@
   best_age: 14
   length: short
   main_themes: [war]
-  tags: [rebel, hard_times, real_world, last_century, moving, dark, ends_tragically, moderate, boy_lead, man_lead, no_romance, sure_hit, classic, note_war, note_child_death, note_death, note_loved_one_death, note_violence, note_alcohol, second_world_war, spies]
+  tags: [rebel, hard_times, real_world, last_century, moving, dark, ends_tragically, moderate, boy_lead, man_lead, no_romance, niche, classic, note_war, note_child_death, note_death, note_loved_one_death, note_violence, note_alcohol, second_world_war, spies]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ночью у берега Днепра бойцы задерживают мокрого, окоченевшего мальчика, а он требует немедленно доложить о нём в штаб. Иван ещё совсем ребёнок, но он разведчик: он проходит там, где не пройдёт ни один взрослый. Офицеры любят его и мечтают отправить учиться, но он видел такое, что о тыле не хочет и слышать. Молодому Гальцеву предстоит снова переправлять его на вражеский берег.
@@ -727,7 +727,7 @@
   best_age: 16
   length: long
   main_themes: [thriller, war]
-  tags: [thinker, investigation, hard_times, real_world, last_century, gripping, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, sure_hit, classic, note_war, note_death, note_violence, note_suicide, note_illness, note_alcohol, second_world_war, spies]
+  tags: [thinker, investigation, hard_times, real_world, last_century, gripping, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_war, note_death, note_violence, note_suicide, note_illness, note_alcohol, second_world_war, spies]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Август 1944 года: где-то в белорусских лесах выходит в эфир вражеская рация, и найти её должны три человека. У капитана Алёхина, волкодава Таманцева и стажёра Блинова почти нет зацепок — след сапога, надкусанный огурец, пропавшая лопатка. Между тем под угрозой тайна большого наступления, и Ставка даёт считаные сутки. Всё решится за несколько минут обычной проверки документов.
@@ -957,7 +957,7 @@
   best_age: 16
   length: long
   main_themes: [guilt_conscience]
-  tags: [outsider, school_life, family_home, real_world, set_today, dark, moving, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_suicide, note_child_death, note_loved_one_death, note_death, note_violence, note_bullying, note_mental_illness, note_illness, note_drugs, note_alcohol, note_profanity, public_shame, drawing, anger]
+  tags: [outsider, school_life, family_home, real_world, set_today, dark, moving, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_suicide, note_child_death, note_loved_one_death, note_death, note_violence, note_bullying, note_mental_illness, note_illness, note_drugs, note_alcohol, note_profanity, public_shame, drawing, anger]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Валери тоскует по человеку, которого ненавидит весь город, и не знает, имеет ли на это право. Её Ник был нежным и любил Шекспира — и он же пришёл в школу с оружием. Искал он тех, чьи имена они вдвоём записывали в тетрадь после каждого унижения; для неё это были просто злые слова. Теперь Валери, сама раненная в тот день, доучивается рядом с уцелевшими. На неё с опаской смотрят даже родители, а шаг навстречу делает девушка из того самого списка.
@@ -1073,7 +1073,7 @@
   best_age: 14
   length: long
   main_themes: [whodunit]
-  tags: [thinker, rebel, investigation, family_home, real_world, last_century, funny, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_death, note_abduction, note_suicide_mention, note_loved_one_death, note_mental_illness, young_detectives, biology, balls_manors, gifted, father]
+  tags: [thinker, rebel, investigation, family_home, real_world, last_century, funny, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_abduction, note_suicide_mention, note_loved_one_death, note_mental_illness, young_detectives, biology, balls_manors, gifted, father]
   confirmed_by: https://papmambook.ru/articles/1591
   annotation: >-
     Ссориться с Флавией де Люс неразумно: в одиннадцать лет у неё есть собственная химическая лаборатория и отличная память на обиды. До сих пор от этого страдали в основном старшие сёстры. Но вот отца забирает полиция: в огороде их английского поместья, среди огурцов, умер человек. Флавия садится на велосипед и берётся обогнать инспектора. Расспросы и старые газеты приводят её к редчайшей почтовой марке и к школьной истории, о которой отец молчал много лет.
@@ -1145,7 +1145,7 @@
   best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, girls_friendship, step_parent, father, football, friend_loss, cancer]
+  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, girls_friendship, step_parent, father, football, friend_loss, cancer]
   confirmed_by: library-lists
   annotation: >-
     Кармен приезжает на лето к отцу и только на месте узнаёт, что у него теперь другая семья. А свои далеко: Лена у родни в Греции, Бриджит в футбольном лагере в Мексике, а Тибби осталась дома, работает в магазине и снимает ехидное кино. Четыре подруги ещё никогда не разлучались так надолго. Связывают их письма и посылка, которая ходит по кругу, — поношенные джинсы, почему-то идущие всем четырём. От ошибок штаны не спасают, но храбрости прибавляют.
@@ -1214,7 +1214,7 @@
   best_age: 12
   length: medium
   main_themes: [family_warmth, growing_up]
-  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, true_story, note_illness, note_hunger, note_persecution, note_discrimination, note_death, note_violence, father, medicine, rich_and_poor, russian_history]
+  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, niche, classic, true_story, note_illness, note_hunger, note_persecution, note_discrimination, note_death, note_violence, father, medicine, rich_and_poor, russian_history]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сашенька Яновская задаёт вопросы, от которых теряются взрослые, и не успокаивается, пока не получит честного ответа. Конец XIX века, Вильно; её папа, врач, днём и ночью ездит к больным, в том числе к тем, кому нечем платить. Саша знакомится с Юлькой, которая живёт в подвале и не может ходить, встречает безрукого художника и впервые видит, как по-разному устроена жизнь на соседних улицах.
@@ -1238,7 +1238,7 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [thinker, outsider, journey, future_science, set_in_future, twist, thoughtful, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_violence, note_abduction, note_sexual_content, note_discrimination, satire, aliens, biology]
+  tags: [thinker, outsider, journey, future_science, set_in_future, twist, thoughtful, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_sexual_content, note_discrimination, satire, aliens, biology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Журналист Улисс Меру долетает до планеты, похожей на Землю, и попадает в облаву: гориллы в охотничьих куртках стреляют по людям. Люди здесь — бессловесные звери, и Улисс оказывается в клетке научного института. Любую его попытку заговорить учёные орангутаны объясняют подражанием. Поверить пленнику решается только шимпанзе Зира. Но чем убедительнее он доказывает свою разумность, тем опаснее становится для мира обезьян.
@@ -1355,7 +1355,7 @@
   age: [12, 17]
   best_age: 14
   length: medium
-  main_themes: [survival, space]
+  main_themes: [space, survival]
   tags: [thinker, adventurer, journey, animals_nature, future_science, set_in_future, gripping, thoughtful, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_hunger, note_illness, mountains, wilderness, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1364,10 +1364,10 @@
     early_responsibility: >-
       Силы старших на исходе, и будущее посёлка несут подростки. Дойти можно, только если умник и охотник перестанут выяснять, кто нужнее.
   hooks:
-    survival: >-
-      В здешнем лесу кусаются даже грибы. Трое подростков, никогда не видевших Земли, идут через ледяной перевал к мёртвому звездолёту.
     space: >-
       Что останется от покорителей космоса через шестнадцать лет на чужой планете? Арбалеты, хижины и школа, где зачем-то учат физику.
+    survival: >-
+      В здешнем лесу почти всё живое норовит тебя съесть. Трое подростков, не знающих Земли, идут через ледяной перевал к мёртвому звездолёту.
 
 - id: bulychev-puteshestvie-alisy
   title: "Путешествие Алисы"

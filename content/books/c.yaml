@@ -29,7 +29,7 @@
   best_age: 12
   length: medium
   main_themes: [new_kid]
-  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, boarding_school, mountains, horses, runaway, father]
+  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, boarding_school, mountains, horses, runaway, father]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -73,7 +73,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship, new_kid]
-  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, boarding_school, girls_friendship, friend_loss]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, boarding_school, girls_friendship, friend_loss]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-

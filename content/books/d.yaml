@@ -198,12 +198,12 @@
   annotation: >-
     Одни герои этих рассказов годами таскают в музыкальную школу футляр, другие уверены, что им медведь на ухо наступил, — но музыка настигает всех. Она помогает заговорить с человеком, к которому страшно подойти, пережить неудачу, вдруг увидеть соседа по парте. Важнее любых конкурсов и оценок здесь тот короткий миг, когда в жизни подростка что-то тихо сдвигается. Знать ноты читателю не обязательно.
   retellings:
-    art_music: >-
-      Можно играть средне, начать поздно или только слушать под чужой дверью — музыка достаётся не одним лауреатам.
     loneliness: >-
       Каждый здесь думает, что звучит в пустой комнате, а за стеной кто-то уже прислушивается. Для встречи порой хватает одной мелодии, которая нравится обоим.
     self_acceptance: >-
       Рядом всегда найдётся кто-то талантливее и свободнее. Героям этих рассказов легчает, когда они перестают сверяться с чужой партией и пробуют свою.
+    art_music: >-
+      Можно играть средне, начать поздно или вообще только слушать: музыка в этих рассказах достаётся не одним лауреатам.
 
 - id: dashevskaya-skripka-neizvestnogo-mastera
   title: "Скрипка неизвестного мастера"
@@ -280,7 +280,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_illness, cancer, football, faith, love_triangle]
+  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, niche, note_child_death, note_loved_one_death, note_illness, cancer, football, faith, love_triangle]
   confirmed_by: https://www.2semechki.ru/blog/belaja-kak-moloko/
   annotation: >-
     Шестнадцатилетний Лео сдаёт кровь для девочки, с которой ещё ни разу толком не разговаривал. У рыжей Беатриче лейкемия, и всё, чем он жил до сих пор, — футбол, скутер, перепалки с учителями — тут не поможет. Злые вопросы достаются преподавателю по прозвищу Мечтатель, жалобы — терпеливой Сильвии. Любить издали было легко, а теперь итальянскому лицеисту нужно решиться войти в комнату, где поселилось всё, чего он боится.
@@ -320,7 +320,7 @@
   best_age: 12
   length: long
   main_themes: [quest, prejudice]
-  tags: [outsider, protector, journey, magic_world, timeless, moving, funny, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_persecution, note_discrimination, note_hunger, note_corporal_punishment, note_abduction, fae, dragons, orphanage]
+  tags: [outsider, protector, journey, magic_world, timeless, moving, funny, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_animal_death, note_persecution, note_discrimination, note_hunger, note_corporal_punishment, note_abduction, fae, dragons, orphanage]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Мир заливает бесконечный дождь, и во всех бедах принято винить эльфов, хотя эльф остался всего один — маленький, мокрый и голодный. Йорш уверен, что люди его съедят, однако женщина и охотник, рискуя головой, берут его с собой. Понимают они друг друга с трудом, и выходит это очень смешно. В городе Далигаре малыш прочтёт древнее пророчество: чтобы вернулось солнце, последний эльф должен отыскать последнего дракона. Характер у дракона окажется ужасный.
@@ -350,12 +350,12 @@
   annotation: >-
     Конь по кличке Январь показывает норов взрослым, зато сам приходит к мальчишке, который всегда боялся лошадей. Для сына знатного лошадника такой страх — сущий позор, и до сих пор Мишка Потапов, он же Потапыч, отличался на донском хуторе другим: совал нос в запретную черкеску, уворачивался от летящих помидоров и остерегался тёткиной хворостины. Дом уставлен отцовскими кубками, а от Мишки ждут разве что новой проделки. Теперь у него появился тот, за кого надо заступаться.
   retellings:
-    animal_friend: >-
-      Взрослые прикидывают, не взяться ли за хлыст, а Январь сам находит мальчишку, который боится лошадей, и позволяет ему всё.
-    fear_courage: >-
-      От стыда страх не проходит. Он отступает, когда появляется один-единственный конь, к которому тянет сильнее, чем от него шарахаешься.
     sport: >-
       Сначала лечь поперёк седла, потом сесть, потом выйти на старт, не надеясь даже добраться до финиша.
+    animal_friend: >-
+      Взрослые прикидывают, не взяться ли за хлыст, а Январь сам находит мальчишку, который боится лошадей, и только при нём успокаивается.
+    fear_courage: >-
+      От стыда страх не проходит. Он отступает, когда появляется один-единственный конь, ради которого хочется подойти поближе.
 
 - id: deshner-begushchiy-v-labirinte
   title: "Бегущий в Лабиринте"
@@ -389,7 +389,7 @@
   best_age: 15
   length: long
   main_themes: [grief, first_love]
-  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, parent_loss, mother, gifted, cooking]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, mother, gifted, cooking]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В этой игре на любой вопрос надо отвечать правду, и для Мейси нет ничего труднее. После смерти отца она твердит всем, что у неё всё хорошо, и так старается быть безупречной, что верит даже мама. Играет она с Уэсом, который делает скульптуры из железного лома. Этим летом они вместе обслуживают банкеты, где вечно что-нибудь падает или кончается, и среди этого разгрома Мейси почему-то легче, чем в тихой библиотеке, куда её пристроил идеальный парень.
@@ -550,7 +550,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, loved_one_ill]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вся округа готовится к состязаниям за серебряные коньки, а Ханс и Гретель катаются на самодельных деревяшках. Десять лет назад их отец расшибся, укрепляя плотину, и потерял разум; тогда же пропали семейные сбережения, а в доме появились чужие часы. Брат с сестрой берутся за любую работу и терпят насмешки нарядных сверстников. Однажды на замёрзшем канале Ханс встречает самого знаменитого и самого угрюмого хирурга Голландии и решается с ним заговорить.
@@ -594,7 +594,7 @@
   best_age: 16
   length: medium
   main_themes: [poverty]
-  tags: [quiet_observer, protector, past_era, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, girl_lead, some_romance, niche, classic, diary_form, note_hunger, note_loved_one_death, note_child_death, note_alcohol, note_illness, note_sexual_violence, rich_and_poor, books_writing]
+  tags: [quiet_observer, protector, past_era, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, girl_lead, some_romance, dated, classic, diary_form, note_hunger, note_loved_one_death, note_child_death, note_alcohol, note_illness, note_sexual_violence, rich_and_poor, books_writing]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -615,7 +615,7 @@
   best_age: 15
   length: short
   main_themes: [heartbreak, loneliness]
-  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, much_romance, teen_favourite, classic, school_curriculum, note_none, unrequited_love, love_triangle, shyness]
+  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, much_romance, teen_favourite, classic, school_curriculum, note_suicide_mention, unrequited_love, love_triangle, shyness]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -659,7 +659,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home, orphan_adoption]
-  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, girl_lead, some_romance, niche, classic, note_loved_one_death, note_alcohol, note_domestic_abuse, note_neglect, note_hunger, note_mental_illness, note_illness, step_parent, drinking_parent, music, foster_family, girls_friendship]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, girl_lead, some_romance, dated, classic, note_loved_one_death, note_alcohol, note_domestic_abuse, note_neglect, note_hunger, note_mental_illness, note_illness, step_parent, drinking_parent, music, foster_family, girls_friendship]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -832,7 +832,7 @@
   best_age: 12
   length: long
   main_themes: [quest, swashbuckling]
-  tags: [protector, adventurer, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_abduction, knights, mountains, royal_court, horses]
+  tags: [protector, adventurer, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_death, note_abduction, knights, mountains, royal_court, horses]
   confirmed_by: https://fantlab.ru./work943156
   annotation: >-
     В ночь перед посвящением в рыцари нельзя ни говорить, ни открывать дверь часовни, но снаружи кто-то просит о помощи — и Тиури открывает. Через несколько часов он уже обещает умирающему рыцарю тайно доставить письмо королю Унавену, за высокие горы. Что в письме, юноша не знает. За ним гонятся убийцы, честные люди принимают его за преступника, и никому нельзя объяснить, ради чего он пожертвовал мечтой всей жизни.
@@ -919,7 +919,7 @@
   best_age: 14
   length: medium
   main_themes: [family_warmth, comic_trouble]
-  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparents, village, grandparent_loss, ethnic_roots, soviet_life]
+  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparents, village, grandparent_loss, ethnic_roots, soviet_life]
   confirmed_by: https://adebiportal.kz/ru/books/view/ia-babuska-iliko-i-illarion__2045
   annotation: >-
     Лодыря Зурико воспитывают трое: бабушка, которая проклинает его с утра до вечера, и два старых соседа, которые без устали строят друг другу каверзы. Все четверо друг без друга жить не могут. В грузинском селе идут своим чередом уроки, розыгрыши и первые стихи о любви, а где-то гремит война, и на фронт отдают последнюю тёплую вещь. Потом Зурико уедет учиться в Тбилиси и только там начнёт понимать, каким богачом рос.
@@ -989,7 +989,7 @@
   best_age: 12
   length: medium
   main_themes: [other_world, quest]
-  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_abduction, royal_court, warrior_girl, visible_difference, step_parent, monsters]
+  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, royal_court, warrior_girl, visible_difference, step_parent, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лена Лапина ниже всех в классе, вспыхивает от любого слова и меньше всего ждёт, что её позовут на службу к королю. Но случайный встречный оказывается Обероном, а его Королевство — караваном, который идёт через дикие земли искать себе новое место. Каравану нужен маг дороги. Лена получает посох и учится защищать людей от чудовищ. Труднее будет с другим: отличить верность от предательства, когда о помощи просят друзья.
@@ -1095,7 +1095,7 @@
     swashbuckling: >-
       Первый день в Париже: дуэль в полдень, дуэль в час, дуэль в два. Если гасконец доживёт до вечера, у него будут лучшие друзья на свете.
     intrigue: >-
-      Двенадцать алмазных подвесков должны быть на королеве в день бала. Подвески в Лондоне, и два из них уже срезаны по приказу кардинала.
+      В день бала на королеве должны быть алмазные подвески. Беда в том, что они в Лондоне и кардиналу это прекрасно известно.
 
 - id: dyumorye-rebekka
   title: "Ребекка"
@@ -1180,7 +1180,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_suicide_mention, note_alcohol, note_death, dogs, satire, team_of_friends]
+  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_suicide_mention, note_alcohol, note_death, dogs, satire, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Полистав медицинский справочник, рассказчик находит у себя все болезни, кроме одной, и решает, что пора отдохнуть. Вместе с друзьями Джорджем и Гаррисом и фокстерьером Монморанси он отправляется на лодке вверх по Темзе. Трём взрослым джентльменам предстоит уложить вещи, натянуть тент, приготовить рагу и открыть банку ананасов без консервного ножа. Каждый уверен, что работает за троих, и по любому поводу вспоминает ещё более нелепый случай.
@@ -1279,7 +1279,7 @@
   best_age: 11
   length: medium
   main_themes: [siblings, everyday_magic]
-  tags: [quiet_observer, new_school_moving, family_home, magic_world, timeless, funny, twist, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_domestic_abuse, witches, in_shadow, dragons, cats]
+  tags: [quiet_observer, new_school_moving, family_home, magic_world, timeless, funny, twist, warm, ends_well, moderate, boy_lead, no_romance, niche, note_loved_one_death, note_abduction, note_domestic_abuse, witches, in_shadow, dragons, cats]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Сестра у Мура — одарённая ведьма, а сам он, кажется, не умеет ничего, поэтому просто держится за неё. Осиротевших детей забирает к себе в замок Крестоманси, рассеянный господин в ослепительных халатах. Гвендолен ждёт восхищения, но ей запрещают колдовать, и она объявляет хозяину войну: что ни день, то новая пакость. Достаётся за них и младшему брату, который не умеет ни остановить сестру, ни хоть в чём-нибудь ей отказать.

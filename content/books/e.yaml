@@ -8,7 +8,7 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [dreamer, adventurer, past_era, journey, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, some_romance, niche, note_death, note_violence, note_persecution, note_abduction, note_animal_death, egypt, greek_myths, global_south, wild_animals, team_of_friends]
+  tags: [dreamer, adventurer, past_era, journey, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, some_romance, dated, note_death, note_violence, note_persecution, note_abduction, note_animal_death, egypt, greek_myths, global_south, wild_animals, team_of_friends]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Юный скульптор Пандион отплывает из Эллады посмотреть на искусство Крита, а оказывается рабом в Египте. Там он находит друзей — африканца Кидого и этруска Кави. Чтобы получить свободу, невольникам нужно живьём поймать носорога, а чтобы вернуться домой — пересечь пешком неведомую Африку. Всю дорогу Пандион помнит о Тессе, которая его ждёт, и ищет, как передать в камне живую красоту.
@@ -99,7 +99,7 @@
   best_age: 14
   length: long
   main_themes: [magic_school, temptation]
-  tags: [adventurer, dreamer, school_life, among_friends, magic_nearby, set_today, gripping, funny, thoughtful, easy, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_violence, horses, boarding_school, team_of_friends]
+  tags: [adventurer, dreamer, school_life, among_friends, magic_nearby, set_today, gripping, funny, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, note_death, note_violence, horses, boarding_school, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В Подмосковье есть школа, куда не поступают: учеников для неё выбирают золотые пчёлы. Здесь чистят денники, седлают пегов, крылатых коней, и ныряют на них в другой мир, двушку, за закладками, способными исцелить человека или изменить его судьбу. Главное правило: найденное нельзя оставить себе. Рина и другие новички быстро узнают, как трудно его соблюсти, ведь среди врагов школы полно бывших ныряльщиков, которые однажды не разжали руку.
@@ -110,7 +110,7 @@
     magic_school: >-
       Если к тебе привязалась золотая пчела, собирайся: будешь чистить стойла крылатым коням и учиться пикировать на них сквозь землю, в другой мир.
     magic_creatures: >-
-      Пегасы здесь кусаются, линяют и пахнут конюшней. И летают так, что забываешь дышать.
+      Пегасов здесь надо кормить, чистить и уговаривать, и пахнет от них конюшней. Зато как они летают!
 
 - id: emets-tanya-grotter-magicheskiy-kontrabas
   title: "Таня Гроттер и магический контрабас"
@@ -169,7 +169,7 @@
   best_age: 12
   length: medium
   main_themes: [big_questions, great_evil]
-  tags: [quiet_observer, protector, on_their_own, among_friends, magic_nearby, timeless, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_neglect, philosophy]
+  tags: [quiet_observer, protector, on_their_own, among_friends, magic_nearby, timeless, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, classic, note_neglect, philosophy]
   confirmed_by: https://ik-ptz.ru/history/mihael-ende-momo-otzyvy-momo-mihael-ende-citaty-iz-knigi.html
   annotation: >-
     В городе появились Серые господа: они уговаривают людей экономить время, и у тех почему-то не остаётся ни одной свободной минуты. Некогда болтать с соседом, навещать мать, играть с детьми. Не поддаётся только Момо — бездомная девочка из развалин амфитеатра, у которой один талант: она умеет слушать. Для похитителей времени это опаснее любого оружия. Они начинают охоту, а на помощь Момо приходит черепаха, видящая будущее на полчаса вперёд.

@@ -8,7 +8,7 @@
   best_age: 13
   length: short
   main_themes: [divorce, comic_trouble]
-  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_neglect, father, mother, learning_difficulty]
+  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, father, mother, learning_difficulty]
   confirmed_by: https://www.psychologies.ru/archive/enn-fayn-muchnyie-mladentsyi-spisok-pregresheniy/
   annotation: >-
     Самому безнадёжному классу английской школы выдают по мешку муки: три недели его надо нянчить, как младенца, и вести дневник. Его нельзя пачкать и оставлять без присмотра даже на время футбола. Верзила Саймон поддерживает затею, потому что надеется на грандиозный мучной взрыв в конце. Но у его мешка нарисованы глаза, и Саймон вдруг привязывается. А заодно впервые задумывается, почему его собственный отец выдержал всего шесть недель.
@@ -56,10 +56,10 @@
   hooks:
     survival: >-
       Топи, первый снег, до жилья сотни километров. И тот, кого ты выслеживаешь, давно идёт по твоему следу.
-    unsolved_mystery: >-
-      У одной и той же горы бесследно исчезают люди. Эвенки говорят — злой дух, но духи не оставляют примятой травы.
     real_work: >-
       Прежде чем гора появится на карте, кто-то должен втащить на неё инструменты. Автор сам был таким геодезистом.
+    unsolved_mystery: >-
+      У одной и той же горы один за другим исчезают люди. Эвенки говорят — злой дух, но разве духи оставляют следы?
 
 - id: fforde-poslednyaya-ohotnitsa-na-drakonov
   title: "Последняя Охотница на драконов"
@@ -94,7 +94,7 @@
   best_age: 14
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, magic_world, timeless, funny, ends_well, easy, man_lead, some_romance, sure_hit, verse, play, note_alcohol, satire, retold_tale, slavic_folklore]
+  tags: [joker, magic_world, timeless, funny, ends_well, easy, man_lead, some_romance, niche, verse, play, note_alcohol, satire, retold_tale, slavic_folklore]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Царю приглянулась жена стрельца Федота, и он решает извести мужа невыполнимыми поручениями. Генерал бегает за советами к Бабе-яге, нянька и царевна огрызаются, заморский посол интересуется в основном обедом. Федоту помогает волшебница Маруся, но даже она не знает, где добыть То, Чего Не Может Быть. Сказка в стихах читается за час, и её немедленно хочется разыграть по ролям.
@@ -257,7 +257,7 @@
   best_age: 14
   length: long
   main_themes: [thriller, family_secret]
-  tags: [adventurer, outsider, journey, past_era, real_world, last_century, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_persecution, note_abduction, note_violence, aviation, spies, sea, faith]
+  tags: [adventurer, outsider, journey, past_era, real_world, last_century, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_persecution, note_abduction, note_violence, aviation, spies, sea, faith]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Ванго вырос на скалах Эолийских островов и умеет взбираться по любой стене — даже по фасаду Нотр-Дама, когда внизу ждёт полиция. Он собирался стать священником, а стал подозреваемым в убийстве, и стреляют в него люди, которым правосудие совсем ни к чему. Укрытием ему служит то дирижабль, то монастырь, которого нет на картах. На дворе тридцатые годы, но разгадку надо искать раньше — там, где море когда-то вынесло на берег малыша и его няню.
