@@ -65,3 +65,7 @@ test.each([
 ])('with deaths ruled out, a book with %s is shown: %s', (note, expected) => {
   expect(isShown(`ends_well ${note}`, { wishIds: ['no_death'] })).toBe(expected);
 });
+
+test('with deaths ruled out, a book with an unknown ending is hidden whatever its notes', () => {
+  expect(isShown('note_none', { allows_tragic: true, wishIds: ['no_death'] })).toBe(false);
+});

@@ -24,6 +24,12 @@ function listUnsafeTags(choices: Option[], age: number): string[] {
   return age < MIN_AGE_FOR_SELF_HARM_MENTION ? [...unsafeTags, SELF_HARM_MENTION_TAG] : unsafeTags;
 }
 
+function listRequiredFacets(index: CatalogIndex, excludedTags: string[]): string[] {
+  if (excludedTags.length === 0) return [];
+  // Nothing can be ruled out for a book whose ending is unknown, so the outcome is always required.
+  return [...new Set([...excludedTags, TRAGIC_TAG].flatMap((tag) => index.tagsById.get(tag)?.facet ?? []))];
+}
+
 export function createBookFilter(
   index: CatalogIndex,
   choices: Option[],
@@ -42,7 +48,7 @@ export function createBookFilter(
       .map((choice) => choice.tags)
       .filter((tags) => tags.length > 0),
     excludedTags: new Set(excludedTags),
-    requiredFacets: [...new Set(excludedTags.flatMap((tag) => index.tagsById.get(tag)?.facet ?? []))],
+    requiredFacets: listRequiredFacets(index, excludedTags),
   };
 }
 

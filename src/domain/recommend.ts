@@ -50,16 +50,22 @@ export function findReplacement(
   return undefined;
 }
 
-/** Selects up to three books by distinct authors. The rules are in docs/recommendation.md. */
-export function recommendBooks(index: CatalogIndex, request: RecommendationRequest): Candidate[] {
+/** Takes the first three candidates that have no author in common. */
+export function takeDistinctAuthors(candidates: Iterable<Candidate>): Candidate[] {
   const picks: Candidate[] = [];
   const authorKeys: string[] = [];
-  for (const candidate of rankBooks(index, request)) {
+  for (const candidate of candidates) {
     if (hasAnyAuthor(candidate, authorKeys)) continue;
     picks.push(candidate);
     authorKeys.push(...candidate.book.authorKeys);
     if (picks.length === PICK_COUNT) break;
   }
+  return picks;
+}
+
+/** Selects up to three books by distinct authors. The rules are in docs/recommendation.md. */
+export function recommendBooks(index: CatalogIndex, request: RecommendationRequest): Candidate[] {
+  const picks = takeDistinctAuthors(rankBooks(index, request));
   const books = picks.map((pick) => pick.book);
   if (!repeatsLatestResult(books, request)) return picks;
 

@@ -1,30 +1,27 @@
+import type { Catalog } from '../../domain/catalog';
+import { createCatalogIndex } from '../../domain/catalogIndex';
 import { measureCoverage } from './coverage';
-import { listBookFrequencies, listUnshownBooks } from './exposure';
+import { measureExposure } from './exposure';
 import { computeFigures, type Figure, type Measurements } from './figures';
-import type { NextRelease } from './readNextRelease';
-import { simulateRoutes } from './simulateRoutes';
-import { listWeakRoutes, type WeakRoute } from './weakRoutes';
+import { simulateRoutes, type FirstResult } from './simulateRoutes';
+import { listUnshownBooks } from './unshownBooks';
 
 export interface Report extends Measurements {
-  reviewedBookCount: number;
+  /** One for every route at every age, offered or not. */
+  results: FirstResult[];
   figures: Figure[];
-  weakRoutes: WeakRoute[];
 }
 
-export function buildReport(release: NextRelease): Report {
-  const { books } = release;
-  const routes = simulateRoutes(release);
+export function buildReport(catalog: Catalog): Report {
+  const index = createCatalogIndex(catalog);
+  const results = simulateRoutes(catalog, index);
+  const offeredResults = results.filter((result) => result.isOffered);
   const measurements = {
-    bookCount: books.length,
-    routes,
-    coverage: measureCoverage(release),
-    bookFrequencies: listBookFrequencies(routes),
-    unshownBooks: listUnshownBooks(books, routes),
+    books: catalog.books,
+    offeredResults,
+    coverage: measureCoverage(index, offeredResults),
+    exposures: measureExposure(offeredResults),
+    unshownBooks: listUnshownBooks(index, offeredResults),
   };
-  return {
-    ...measurements,
-    reviewedBookCount: books.filter((book) => book.reviewed).length,
-    figures: computeFigures(measurements),
-    weakRoutes: listWeakRoutes(routes, books),
-  };
+  return { ...measurements, results, figures: computeFigures(measurements) };
 }

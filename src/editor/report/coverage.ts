@@ -1,14 +1,12 @@
-import { MAX_READER_AGE, READER_AGES, type Book, type Option } from '../../domain/catalog';
-import { listPaths } from '../../domain/quiz';
-import { getAuthorKeys } from '../../domain/text';
-import { filterByChoices, getChoice, getTagSetKey } from './choices';
-import { groupBy } from './groupBy';
+import { MAX_READER_AGE, READER_AGES, type Option } from '../../domain/catalog';
+import { getAuthorKeys } from '../../domain/authors';
+import { findBooksByTags, type BookProfile, type CatalogIndex } from '../../domain/catalogIndex';
+import { getMainThemeTag } from '../../domain/tags';
+import type { FirstResult } from './simulateRoutes';
 
 export interface ProblemCoverage {
-  /** Identifies the problem: options with the same tags are wordings of one problem. */
-  tagSetKey: string;
-  title: string;
-  cells: { age: number; authorCount: number }[];
+  problem: Option;
+  cells: { age: number; isOffered: boolean; authorCount: number }[];
 }
 
 /**
@@ -30,28 +28,24 @@ export function countAuthors(books: { author: string }[]): number {
   return authorCount;
 }
 
-function isInAgeBand(book: Book, age: number): boolean {
+function isInAgeBand(book: BookProfile, age: number): boolean {
   return book.age_min <= age && age <= (book.age_max ?? MAX_READER_AGE);
 }
 
-/** Counts authors by age for each problem that a reader can reach, in the order of the problems' titles. */
-export function measureCoverage(catalog: {
-  books: Book[];
-  options: Option[];
-  titleByTag: Map<string, string>;
-}): ProblemCoverage[] {
-  const problems = listPaths(catalog.options).map((choices) => getChoice(choices, 'problem'));
-  return [...groupBy(problems, getTagSetKey)]
-    .map(([tagSetKey, [problem]]) => {
-      const books = filterByChoices(catalog.books, [problem]);
+/** For each problem card and age, counts the authors of the books that have it as a main theme. */
+export function measureCoverage(index: CatalogIndex, offeredResults: FirstResult[]): ProblemCoverage[] {
+  const offeredKeys = new Set(offeredResults.map(({ route, age }) => `${route.problem.id}/${age}`));
+  return index.options
+    .filter(({ step }) => step === 'problem')
+    .map((problem) => {
+      const books = findBooksByTags(index, problem.tags.map(getMainThemeTag));
       return {
-        tagSetKey,
-        title: problem.tags.map((tag) => catalog.titleByTag.get(tag) ?? tag).join(', ') || problem.title,
+        problem,
         cells: READER_AGES.map((age) => ({
           age,
+          isOffered: offeredKeys.has(`${problem.id}/${age}`),
           authorCount: countAuthors(books.filter((book) => isInAgeBand(book, age))),
         })),
       };
-    })
-    .sort((left, right) => left.title.localeCompare(right.title, 'ru'));
+    });
 }

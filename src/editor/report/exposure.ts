@@ -1,44 +1,65 @@
-import { createBookIndex, scoreBooks } from '../../domain/bookIndex';
-import type { Book } from '../../domain/catalog';
-import { groupBy } from './groupBy';
+import { sumBy } from 'es-toolkit';
+import { isSensitivePath } from '../../domain/bookFilter';
+import { isVerbatim, type Book, type Option } from '../../domain/catalog';
 import type { Ratio } from './ratio';
-import { EXPOSURE_ATTEMPT_COUNT, getAttempt, type SimulatedRoute } from './simulateRoutes';
+import type { FirstResult } from './simulateRoutes';
 
-export interface BookFrequency {
+/** How often first results show a book. */
+export interface Exposure {
   book: Book;
-  routeShare: Ratio;
+  cardCount: number;
+  sensitiveCardCount: number;
+  verbatimCardCount: number;
+  problems: Set<Option>;
+  ages: Set<number>;
 }
 
-export interface UnshownBook {
-  book: Book;
-  /** The route that gives the book its highest score. Undefined if every route gives it 0. */
-  closestRoute: SimulatedRoute | undefined;
+/** The share of shown cards that have some quality, such as a review. */
+export interface Progress extends Ratio {
+  /** The fewest books that would bring the share to half, the most useful first. */
+  booksToHalf: Book[];
 }
 
-/** Lists the books of the first attempts without an age limit, the most frequent first. */
-export function listBookFrequencies(routes: SimulatedRoute[]): BookFrequency[] {
-  const shownBooks = routes.flatMap((route) => getAttempt(route, 'adult').shownBooks);
-  return [...groupBy(shownBooks, ({ book }) => book)]
-    .map(([book, appearances]) => ({ book, routeShare: { count: appearances.length, total: routes.length } }))
-    .sort((left, right) => right.routeShare.count - left.routeShare.count);
-}
-
-/** `books` must all be published, because `createBookIndex` drops the others and so shifts the scores. */
-export function listUnshownBooks(books: Book[], routes: SimulatedRoute[]): UnshownBook[] {
-  const shownBookIds = new Set(
-    routes
-      .flatMap((route) => route.attempts)
-      .filter((attempt) => attempt.attemptNumber <= EXPOSURE_ATTEMPT_COUNT)
-      .flatMap((attempt) => attempt.shownBooks.map(({ book }) => book.id)),
-  );
-  const unshownBooks = books.filter((book) => !shownBookIds.has(book.id));
-
-  const bookIndex = createBookIndex(unshownBooks);
-  const bestMatches = new Map<number, { route: SimulatedRoute; score: number }>();
-  for (const route of routes) {
-    scoreBooks(bookIndex, route.weights).forEach((score, index) => {
-      if (score > (bestMatches.get(index)?.score ?? 0)) bestMatches.set(index, { route, score });
-    });
+/** Lists the books that `results` show, the most shown first. */
+export function measureExposure(results: FirstResult[]): Exposure[] {
+  const exposures = new Map<Book, Exposure>();
+  for (const { route, age, cards } of results) {
+    for (const { book, quote } of cards) {
+      const exposure = exposures.get(book) ?? {
+        book,
+        cardCount: 0,
+        sensitiveCardCount: 0,
+        verbatimCardCount: 0,
+        problems: new Set(),
+        ages: new Set(),
+      };
+      exposure.cardCount++;
+      if (isSensitivePath(route.choices)) exposure.sensitiveCardCount++;
+      if (quote && isVerbatim(quote)) exposure.verbatimCardCount++;
+      exposure.problems.add(route.problem);
+      exposure.ages.add(age);
+      exposures.set(book, exposure);
+    }
   }
-  return unshownBooks.map((book, index) => ({ book, closestRoute: bestMatches.get(index)?.route }));
+  return [...exposures.values()].sort((left, right) => right.cardCount - left.cardCount);
+}
+
+export function measureProgress(
+  exposures: Exposure[],
+  countDoneCards: (exposure: Exposure) => number,
+): Progress {
+  const total = sumBy(exposures, (exposure) => exposure.cardCount);
+  const count = sumBy(exposures, countDoneCards);
+  const gains = exposures
+    .map((exposure) => ({ book: exposure.book, gain: exposure.cardCount - countDoneCards(exposure) }))
+    .sort((left, right) => right.gain - left.gain);
+
+  const booksToHalf: Book[] = [];
+  let reachedCount = count;
+  for (const { book, gain } of gains) {
+    if (reachedCount * 2 >= total) break;
+    booksToHalf.push(book);
+    reachedCount += gain;
+  }
+  return { count, total, booksToHalf };
 }

@@ -1,105 +1,104 @@
-import { READER_AGES } from '../../domain/catalog';
-import type { ReaderAge } from '../../domain/catalog';
-import { formatBookName } from '../../domain/text';
+import { maxBy } from 'es-toolkit';
+import { READER_AGES, type Book } from '../../domain/catalog';
+import { PICK_COUNT } from '../../domain/recommend';
+import { deriveTags, THIS_CENTURY_TAG } from '../../domain/tags';
 import type { ProblemCoverage } from './coverage';
-import type { BookFrequency, UnshownBook } from './exposure';
-import { measureQuoteFit, measureStepFit } from './fit';
+import { measureExposure, measureProgress, type Exposure } from './exposure';
 import { measureOverlap } from './overlap';
-import { formatPercent, formatRatio, meetsTarget, type PercentTarget, type Ratio } from './ratio';
-import {
-  getAttempt,
-  LAST_ATTEMPT_NUMBER,
-  listFirstAttempts,
-  type SimulatedRoute,
-  type Attempt,
-} from './simulateRoutes';
-import {
-  MIN_AUTHOR_COUNT,
-  MIN_ROUTE_COUNT,
-  PERCENT_TARGETS,
-  type FigureId,
-  type PercentFigureId,
-} from './targets';
+import { meetsTarget, type Ratio } from './ratio';
+import type { FirstResult, ShownCard } from './simulateRoutes';
+import { MIN_AUTHOR_COUNT, TARGETS, type FigureId } from './targets';
+import type { UnshownBook } from './unshownBooks';
+
+const PAST_SITUATION_TAG = 'past_era';
 
 export interface Measurements {
-  bookCount: number;
-  routes: SimulatedRoute[];
+  books: Book[];
+  offeredResults: FirstResult[];
   coverage: ProblemCoverage[];
-  bookFrequencies: BookFrequency[];
+  exposures: Exposure[];
   unshownBooks: UnshownBook[];
 }
 
-/** The strings are formatted for editors. */
-export interface Figure {
+interface Measurement extends Ratio {
+  /** The worst age, for a figure that is measured at each. */
+  age?: number;
+  mostShownBook?: Book;
+  booksToHalf?: Book[];
+}
+
+export interface Figure extends Measurement {
   id: FigureId;
-  value: string;
-  target: string;
   isMet: boolean;
-  details: string[];
 }
 
-function formatTarget({ bound, percent }: PercentTarget): string {
-  if (bound === 'max') return `не больше ${percent}%`;
-  return percent === 100 ? '100%' : `не меньше ${percent}%`;
+function measureShare<Item>(items: Item[], predicate: (item: Item) => boolean): Ratio {
+  return { count: items.filter(predicate).length, total: items.length };
 }
 
-function createPercentFigure(id: PercentFigureId, ratio: Ratio, details: string[] = []): Figure {
-  const target = PERCENT_TARGETS[id];
-  return {
-    id,
-    value: formatPercent(ratio, target.bound),
-    target: formatTarget(target),
-    isMet: meetsTarget(ratio, target),
-    details: [formatRatio(ratio), ...details],
-  };
+/** The total is three cards a result, so a result with fewer lowers the ratio. */
+function measureProblemFit(
+  results: FirstResult[],
+  getTags: (card: ShownCard) => string[] | undefined,
+): Ratio {
+  const fittingCards = results.flatMap(({ route, cards }) =>
+    cards.filter((card) => route.problem.tags.some((tag) => getTags(card)?.includes(tag))),
+  );
+  return { count: fittingCards.length, total: results.length * PICK_COUNT };
 }
 
-function createCountFigure(id: FigureId, count: number, minCount: number, details: string[] = []): Figure {
-  return { id, value: String(count), target: `не меньше ${minCount}`, isMet: count >= minCount, details };
+function measureNoRecentBook(results: FirstResult[]): Ratio {
+  return measureShare(
+    results.filter(({ route }) => !route.weights[PAST_SITUATION_TAG]),
+    ({ cards }) => !cards.some(({ book }) => deriveTags(book).includes(THIS_CENTURY_TAG)),
+  );
 }
 
-function listAttempts(routes: SimulatedRoute[], age: ReaderAge, attemptNumber?: number): Attempt[] {
-  return routes.map((route) => getAttempt(route, age, attemptNumber));
+function measureBookFrequency(results: FirstResult[]): Measurement {
+  const [mostShown] = measureExposure(results);
+  return { count: mostShown?.cardCount ?? 0, total: results.length, mostShownBook: mostShown?.book };
 }
 
-function createProblemFitByAgeFigure(routes: SimulatedRoute[]): Figure {
-  const fits = READER_AGES.map((age) => ({ age, ...measureStepFit(listAttempts(routes, age), 'problem') }));
-  const worstFit = fits.reduce((worst, fit) => (fit.count < worst.count ? fit : worst));
-  const details = fits.map((fit) => `${fit.age} лет — ${formatPercent(fit, 'min')}`);
-  return createPercentFigure('problemFitByAge', worstFit, details);
-}
-
-function createBookFrequencyFigure({ bookFrequencies: [mostFrequent], routes }: Measurements): Figure {
-  return mostFrequent
-    ? createPercentFigure('bookFrequency', mostFrequent.routeShare, [formatBookName(mostFrequent.book)])
-    : createPercentFigure('bookFrequency', { count: 0, total: routes.length });
-}
-
-function createMinAuthorCountFigure(coverage: ProblemCoverage[]): Figure {
-  const { title, age, authorCount } = coverage
-    .flatMap((problem) => problem.cells.map((cell) => ({ title: problem.title, ...cell })))
-    .reduce((smallest, cell) => (cell.authorCount < smallest.authorCount ? cell : smallest));
-  return createCountFigure('minAuthorCount', authorCount, MIN_AUTHOR_COUNT, [`«${title}», ${age} лет`]);
+function measureHighestByAge(results: FirstResult[], measure: (results: FirstResult[]) => Measurement) {
+  const measurements = READER_AGES.map((age) => ({
+    ...measure(results.filter((result) => result.age === age)),
+    age,
+  }));
+  return maxBy(measurements, ({ count, total }) => count / (total || 1)) ?? { count: 0, total: 0 };
 }
 
 export function computeFigures(measurements: Measurements): Figure[] {
-  const { bookCount, routes, coverage, unshownBooks } = measurements;
-  const adultAttempts = listAttempts(routes, 'adult');
-  const lastAttempts = listAttempts(routes, 'adult', LAST_ATTEMPT_NUMBER);
-  const { allPairs, adjacentPairs } = measureOverlap(routes);
+  const { books, offeredResults, coverage, exposures, unshownBooks } = measurements;
+  const offeredCells = coverage.flatMap(({ cells }) => cells).filter((cell) => cell.isOffered);
+  const createFigure = (id: FigureId, measurement: Measurement): Figure => ({
+    ...measurement,
+    id,
+    isMet: meetsTarget(measurement, TARGETS[id]),
+  });
   return [
-    createPercentFigure('problemFit', measureStepFit(adultAttempts, 'problem')),
-    createProblemFitByAgeFigure(routes),
-    createPercentFigure('endingFit', measureStepFit(adultAttempts, 'ending')),
-    createPercentFigure('heroFit', measureStepFit(adultAttempts, 'hero')),
-    createPercentFigure('situationFit', measureStepFit(adultAttempts, 'situation')),
-    createPercentFigure('quoteFit', measureQuoteFit(routes.flatMap(listFirstAttempts))),
-    createPercentFigure('overlap', allPairs),
-    createPercentFigure('adjacentOverlap', adjacentPairs),
-    createBookFrequencyFigure(measurements),
-    createPercentFigure('exposure', { count: bookCount - unshownBooks.length, total: bookCount }),
-    createPercentFigure('lastAttemptProblemFit', measureStepFit(lastAttempts, 'problem')),
-    createCountFigure('routeCount', routes.length, MIN_ROUTE_COUNT),
-    createMinAuthorCountFigure(coverage),
+    createFigure(
+      'problemFit',
+      measureProblemFit(offeredResults, ({ book }) => book.tags),
+    ),
+    createFigure(
+      'quoteFit',
+      measureProblemFit(offeredResults, ({ quote }) => quote?.tags),
+    ),
+    createFigure('noRecentBook', measureNoRecentBook(offeredResults)),
+    createFigure('overlap', measureHighestByAge(offeredResults, measureOverlap)),
+    createFigure('bookFrequency', measureHighestByAge(offeredResults, measureBookFrequency)),
+    createFigure('shownBooks', { count: books.length - unshownBooks.length, total: books.length }),
+    createFigure(
+      'coverage',
+      measureShare(offeredCells, (cell) => cell.authorCount >= MIN_AUTHOR_COUNT),
+    ),
+    createFigure(
+      'reviewedCards',
+      measureProgress(exposures, ({ book, cardCount }) => (book.reviewed ? cardCount : 0)),
+    ),
+    createFigure(
+      'verbatimCards',
+      measureProgress(exposures, (exposure) => exposure.verbatimCardCount),
+    ),
   ];
 }

@@ -1,27 +1,30 @@
-import { getTagSetKey } from './choices';
+import { groupBy } from 'es-toolkit';
 import type { Ratio } from './ratio';
-import { getAttempt, type SimulatedRoute } from './simulateRoutes';
+import type { FirstResult } from './simulateRoutes';
 
-/**
- * Counts the pairs of routes whose first attempts without an age limit share a book. Two routes are adjacent
- * when exactly one of their four choices differs in its tags.
- */
-export function measureOverlap(routes: SimulatedRoute[]): { allPairs: Ratio; adjacentPairs: Ratio } {
-  const summaries = routes.map((route) => ({
-    tagSetKeys: route.choices.map(getTagSetKey),
-    books: getAttempt(route, 'adult').shownBooks.map(({ book }) => book),
+/** Counts the pairs of results with different problems that share a book. */
+export function measureOverlap(results: FirstResult[]): Ratio {
+  const summaries = results.map(({ route, cards }) => ({
+    problem: route.problem,
+    books: cards.map(({ book }) => book),
   }));
-  const allPairs = { count: 0, total: 0 };
-  const adjacentPairs = { count: 0, total: 0 };
-  for (const [leftIndex, left] of summaries.entries()) {
-    for (const right of summaries.slice(leftIndex + 1)) {
-      const sharesBook = left.books.some((book) => right.books.includes(book));
-      const isAdjacent = left.tagSetKeys.filter((key, index) => key !== right.tagSetKeys[index]).length === 1;
-      allPairs.total++;
-      if (sharesBook) allPairs.count++;
-      if (isAdjacent) adjacentPairs.total++;
-      if (isAdjacent && sharesBook) adjacentPairs.count++;
+  // Many routes give the same books, so equal results are compared once.
+  const groups = Object.values(
+    groupBy(summaries, ({ problem, books }) =>
+      [problem, ...books]
+        .map(({ id }) => id)
+        .sort()
+        .join(),
+    ),
+  ).flatMap((group) => group.slice(0, 1).map((summary) => ({ ...summary, size: group.length })));
+
+  const pairs = { count: 0, total: 0 };
+  for (const [leftIndex, left] of groups.entries()) {
+    for (const right of groups.slice(leftIndex + 1)) {
+      if (left.problem === right.problem) continue;
+      pairs.total += left.size * right.size;
+      if (left.books.some((book) => right.books.includes(book))) pairs.count += left.size * right.size;
     }
   }
-  return { allPairs, adjacentPairs };
+  return pairs;
 }

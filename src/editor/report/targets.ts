@@ -1,22 +1,18 @@
 import type { PercentTarget } from './ratio';
 
-export const MIN_ROUTE_COUNT = 400;
-/** For each problem at each age. */
+/** For each problem card at each age where it is offered. */
 export const MIN_AUTHOR_COUNT = 6;
 
-export const PERCENT_TARGETS = {
+export const TARGETS = {
   problemFit: { bound: 'min', percent: 100 },
-  problemFitByAge: { bound: 'min', percent: 98 },
-  endingFit: { bound: 'min', percent: 85 },
-  heroFit: { bound: 'min', percent: 75 },
-  situationFit: { bound: 'min', percent: 55 },
   quoteFit: { bound: 'min', percent: 98 },
+  noRecentBook: { bound: 'max', percent: 3 },
   overlap: { bound: 'max', percent: 2 },
-  adjacentOverlap: { bound: 'max', percent: 30 },
   bookFrequency: { bound: 'max', percent: 4 },
-  exposure: { bound: 'min', percent: 95 },
-  lastAttemptProblemFit: { bound: 'min', percent: 95 },
+  shownBooks: { bound: 'min', percent: 95 },
+  coverage: { bound: 'min', percent: 100 },
+  reviewedCards: { bound: 'min', percent: 50 },
+  verbatimCards: { bound: 'min', percent: 50 },
 } satisfies Record<string, PercentTarget>;
 
-export type PercentFigureId = keyof typeof PERCENT_TARGETS;
-export type FigureId = PercentFigureId | 'routeCount' | 'minAuthorCount';
+export type FigureId = keyof typeof TARGETS;

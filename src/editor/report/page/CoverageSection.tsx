@@ -11,11 +11,25 @@ function getLevelClassName(authorCount: number): string {
   return `level-${LEVEL_THRESHOLDS.findLastIndex((threshold) => authorCount >= threshold)}`;
 }
 
+function CoverageCell({ isOffered, authorCount }: ProblemCoverage['cells'][number]) {
+  if (!isOffered) return <td>—</td>;
+  return (
+    <td className={getLevelClassName(authorCount)}>
+      {authorCount}
+      {authorCount < MIN_AUTHOR_COUNT && (
+        <span role="img" aria-label="мало">
+          !
+        </span>
+      )}
+    </td>
+  );
+}
+
 export function CoverageSection({ coverage }: { coverage: ProblemCoverage[] }) {
   return (
     <Section
       id="coverage"
-      introduction={`Сколько авторов пишут о каждой проблеме для каждого возраста. Соавторы считаются за одного. Восклицательный знак стоит там, где авторов меньше ${MIN_AUTHOR_COUNT}: новые книги нужны прежде всего туда.`}
+      introduction={`У скольких авторов проблема — главная тема книги для этого возраста. Соавторы считаются за одного. Прочерк: в этом возрасте карточку не предлагают. Восклицательный знак стоит там, где авторов меньше ${MIN_AUTHOR_COUNT}: новые книги нужны прежде всего туда.`}
     >
       <div className="card coverage">
         <ul className="legend" aria-label="Число авторов и цвет клетки">
@@ -38,18 +52,11 @@ export function CoverageSection({ coverage }: { coverage: ProblemCoverage[] }) {
               </tr>
             </thead>
             <tbody>
-              {coverage.map(({ tagSetKey, title, cells }) => (
-                <tr key={tagSetKey}>
-                  <th scope="row">{title}</th>
-                  {cells.map(({ age, authorCount }) => (
-                    <td key={age} className={getLevelClassName(authorCount)}>
-                      {authorCount}
-                      {authorCount < MIN_AUTHOR_COUNT && (
-                        <span role="img" aria-label="мало">
-                          !
-                        </span>
-                      )}
-                    </td>
+              {coverage.map(({ problem, cells }) => (
+                <tr key={problem.id}>
+                  <th scope="row">{problem.title}</th>
+                  {cells.map((cell) => (
+                    <CoverageCell key={cell.age} {...cell} />
                   ))}
                 </tr>
               ))}

@@ -1,8 +1,29 @@
 /** @jsxRuntime automatic */
-import { describeVerdict } from '../describeFigures';
 import type { Figure } from '../figures';
-import { FIGURE_TEXTS } from '../figureTexts';
+import { getFigureTexts } from '../figureTexts';
 import { Section } from './Section';
+
+function FigureRow({ figure }: { figure: Figure }) {
+  const { title, explanation, details, value, verdict, target } = getFigureTexts(figure);
+  return (
+    <li className="figure">
+      <div>
+        <h3>{title}</h3>
+        <p>{explanation}</p>
+        <ul className="figure-details muted">
+          {details.map((detail) => (
+            <li key={detail}>{detail}</li>
+          ))}
+        </ul>
+      </div>
+      <p className="value">{value}</p>
+      <div>
+        <p className={figure.isMet ? 'badge met' : 'badge missed'}>{verdict}</p>
+        <p className="muted">Цель: {target}</p>
+      </div>
+    </li>
+  );
+}
 
 export function FiguresSection({ figures }: { figures: Figure[] }) {
   const missedFirst = figures.toSorted((left, right) => Number(left.isMet) - Number(right.isMet));
@@ -13,22 +34,7 @@ export function FiguresSection({ figures }: { figures: Figure[] }) {
     >
       <ul className="card rows">
         {missedFirst.map((figure) => (
-          <li key={figure.id} className="figure">
-            <div>
-              <h3>{FIGURE_TEXTS[figure.id].title}</h3>
-              <p>{FIGURE_TEXTS[figure.id].explanation}</p>
-              <ul className="figure-details muted">
-                {figure.details.map((detail) => (
-                  <li key={detail}>{detail}</li>
-                ))}
-              </ul>
-            </div>
-            <p className="value">{figure.value}</p>
-            <div>
-              <p className={figure.isMet ? 'badge met' : 'badge missed'}>{describeVerdict(figure)}</p>
-              <p className="muted">Цель: {figure.target}</p>
-            </div>
-          </li>
+          <FigureRow key={figure.id} figure={figure} />
         ))}
       </ul>
     </Section>

@@ -1,11 +1,11 @@
 /** @jsxRuntime automatic */
 import type { Report } from '../buildReport';
-import { summarizeFigures } from '../describeFigures';
+import { summarizeFigures } from '../figureTexts';
 import { formatRatio } from '../ratio';
-import { FrequentBooksSection, UnshownBooksSection } from './bookSections';
+import { FrequentBooksSection, PrioritiesSection, UnshownBooksSection } from './bookSections';
 import { CoverageSection } from './CoverageSection';
 import { FiguresSection } from './FiguresSection';
-import { AllRoutesSection, WeakRoutesSection } from './routeSections';
+import { RoutesSection } from './RoutesSection';
 import { SECTION_TITLES } from './Section';
 
 function CoverIllustration() {
@@ -24,7 +24,10 @@ function CoverIllustration() {
 }
 
 export function ReportBody({ report, createdAt }: { report: Report; createdAt: Date }) {
-  const reviewedRatio = formatRatio({ count: report.reviewedBookCount, total: report.bookCount });
+  const reviewedRatio = formatRatio({
+    count: report.books.filter((book) => book.reviewed).length,
+    total: report.books.length,
+  });
   return (
     <>
       <header>
@@ -47,16 +50,16 @@ export function ReportBody({ report, createdAt }: { report: Report; createdAt: D
       <main>
         <p className="note">
           Маршрут — это четыре ответа: герой, ситуация, проблема и финал. Программа прошла каждый маршрут так
-          же, как читатель: в каждом возрасте от 11 до 17 лет и без возраста, как взрослый. Неопубликованные
-          правки учтены. Отчёт сравнивает теги книг с тегами ответов, а верны ли сами теги, может сказать
-          только тот, кто читал книгу. Книг, проверенных человеком: <b>{reviewedRatio}</b>.
+          же, как читатель: в каждом возрасте от 11 до 17 лет. Неопубликованные правки учтены. Отчёт
+          сравнивает теги книг с тегами ответов, а верны ли сами теги, может сказать только тот, кто читал
+          книгу. Книг, проверенных человеком: <b>{reviewedRatio}</b>.
         </p>
         <FiguresSection figures={report.figures} />
         <CoverageSection coverage={report.coverage} />
-        <WeakRoutesSection weakRoutes={report.weakRoutes} />
-        <FrequentBooksSection bookFrequencies={report.bookFrequencies} />
+        <PrioritiesSection figures={report.figures} />
+        <FrequentBooksSection exposures={report.exposures} resultCount={report.offeredResults.length} />
         <UnshownBooksSection unshownBooks={report.unshownBooks} />
-        <AllRoutesSection routes={report.routes} coverage={report.coverage} />
+        <RoutesSection results={report.offeredResults} />
       </main>
     </>
   );

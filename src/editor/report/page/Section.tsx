@@ -5,7 +5,7 @@ import type { ReactNode } from 'react';
 export const SECTION_TITLES = {
   figures: 'Показатели',
   coverage: 'Проблемы и возрасты',
-  weak: 'Слабые маршруты',
+  priorities: 'С каких книг начать',
   frequent: 'Самые частые книги',
   unshown: 'Книги, которые не выпали',
   routes: 'Все маршруты',

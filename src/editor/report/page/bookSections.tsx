@@ -1,42 +1,61 @@
 /** @jsxRuntime automatic */
-import type { BookFrequency, UnshownBook } from '../exposure';
-import { formatPercent, formatRatio, meetsTarget } from '../ratio';
-import { getMatchedSteps } from '../simulateRoutes';
-import { PERCENT_TARGETS } from '../targets';
-import { BookName, formatRoute, MatchBadges } from './routeParts';
+import type { Exposure } from '../exposure';
+import type { Figure } from '../figures';
+import { getFigureTexts } from '../figureTexts';
+import { formatPercent } from '../ratio';
+import type { UnshownBook } from '../unshownBooks';
+import { BookList, BookName, formatRoute } from './routeParts';
 import { Section } from './Section';
 
-const MIN_FREQUENT_BOOK_COUNT = 10;
+const FREQUENT_BOOK_COUNT = 15;
 const MAX_EXPANDED_BOOK_COUNT = 50;
 
-function isTooFrequent({ routeShare }: BookFrequency): boolean {
-  return !meetsTarget(routeShare, PERCENT_TARGETS.bookFrequency);
+export function PrioritiesSection({ figures }: { figures: Figure[] }) {
+  return (
+    <Section
+      id="priorities"
+      introduction="Самые короткие списки книг, с которыми проверка и дословные цитаты дойдут до половины показов."
+    >
+      {figures.map(
+        (figure) =>
+          figure.booksToHalf && (
+            <details key={figure.id} className="card">
+              <summary>
+                {getFigureTexts(figure).title}{' '}
+                <span className="muted">книг: {figure.booksToHalf.length}</span>
+              </summary>
+              <BookList books={figure.booksToHalf} />
+            </details>
+          ),
+      )}
+    </Section>
+  );
 }
 
-export function FrequentBooksSection({ bookFrequencies }: { bookFrequencies: BookFrequency[] }) {
-  const tooFrequentCount = bookFrequencies.filter(isTooFrequent).length;
-  const listedFrequencies = bookFrequencies.slice(0, Math.max(tooFrequentCount, MIN_FREQUENT_BOOK_COUNT));
-  const maxRouteCount = bookFrequencies[0]?.routeShare.count ?? 1;
+export function FrequentBooksSection({
+  exposures,
+  resultCount,
+}: {
+  exposures: Exposure[];
+  resultCount: number;
+}) {
+  const maxCardCount = exposures[0]?.cardCount ?? 1;
   return (
     <Section
       id="frequent"
-      introduction={`Книга выпадает слишком часто, если при первом прохождении без возраста она встречается больше чем на ${PERCENT_TARGETS.bookFrequency.percent}% маршрутов. Таких книг: ${tooFrequentCount}. У частой книги стоит проверить, все ли её теги о главном.`}
+      introduction="Все возрасты посчитаны вместе. У частой книги стоит проверить, все ли её темы о главном."
     >
       <ol className="card rows">
-        {listedFrequencies.map((frequency) => {
-          const { book, routeShare } = frequency;
-          return (
-            <li key={book.id} className="book-row">
-              <BookName book={book} />
-              <div>
-                <b>{formatPercent(routeShare, 'max')}</b>{' '}
-                <span className="muted">маршрутов, {formatRatio(routeShare)}</span>{' '}
-                {isTooFrequent(frequency) && <span className="badge missed">слишком часто</span>}
-                <div className="bar" style={{ width: `${(100 * routeShare.count) / maxRouteCount}%` }} />
-              </div>
-            </li>
-          );
-        })}
+        {exposures.slice(0, FREQUENT_BOOK_COUNT).map(({ book, cardCount }) => (
+          <li key={book.id} className="book-row">
+            <BookName book={book} />
+            <div>
+              <b>{formatPercent({ count: cardCount, total: resultCount }, 'max')}</b>{' '}
+              <span className="muted">троек</span>
+              <div className="bar" style={{ width: `${(100 * cardCount) / maxCardCount}%` }} />
+            </div>
+          </li>
+        ))}
       </ol>
     </Section>
   );
@@ -46,14 +65,7 @@ function UnshownBookRow({ book, closestRoute }: UnshownBook) {
   return (
     <li className="book-row">
       <BookName book={book} />
-      {closestRoute ? (
-        <div>
-          <p>{formatRoute(closestRoute)}</p>
-          <MatchBadges matchedSteps={getMatchedSteps(closestRoute.choices, book)} />
-        </div>
-      ) : (
-        <p>Теги этой книги не встречаются ни в одном маршруте.</p>
-      )}
+      <p>{closestRoute ? formatRoute(closestRoute) : 'Тем этой книги нет ни на одной карточке.'}</p>
     </li>
   );
 }
@@ -62,7 +74,7 @@ export function UnshownBooksSection({ unshownBooks }: { unshownBooks: UnshownBoo
   return (
     <Section
       id="unshown"
-      introduction="Эти книги не выпали ни на одном маршруте и ни в одном возрасте за три прохождения подряд. Рядом с каждой — самый близкий ей маршрут: даже там её опередили другие книги."
+      introduction="Эти книги не попали в первые три тройки на ближайших маршрутах, даже с подходящим пожеланием. Рядом с каждой — самый близкий ей маршрут: даже там её опередили другие книги."
     >
       {unshownBooks.length === 0 ? (
         <p className="note">Таких книг нет: тест показывает всю коллекцию.</p>

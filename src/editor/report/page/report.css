@@ -152,6 +152,7 @@ nav a {
 }
 .rows > li,
 summary,
+summary + .books,
 .coverage {
   padding: 0.9rem clamp(0.75rem, 2vw, 1.25rem);
 }
@@ -172,7 +173,6 @@ summary .muted {
   white-space: nowrap;
 }
 
-.badges,
 .legend {
   display: flex;
   flex-wrap: wrap;
@@ -269,11 +269,6 @@ td {
   grid-template-columns: repeat(3, 1fr);
   gap: 0.5rem 1rem;
   margin-top: 0.5rem;
-}
-.reasons {
-  margin-top: 0.6rem;
-  padding-left: 0.75rem;
-  border-left: 4px solid #ff6b4a;
 }
 .book-row {
   display: grid;

@@ -6,9 +6,8 @@ function normalizeText(text) {
 }
 
 function indexGroup(element) {
-  const problemTitle = element.querySelector('.problem-title');
   const routes = [...element.querySelectorAll('.route')].map((routeElement) => {
-    const textElements = [problemTitle, ...routeElement.querySelectorAll('h3, p')];
+    const textElements = [...routeElement.querySelectorAll('h3, p')];
     const text = textElements.map(({ textContent }) => textContent).join(' ');
     return { element: routeElement, searchText: normalizeText(text) };
   });
