@@ -1,4 +1,5 @@
-import type { CatalogMeta, TableName } from '../domain/catalog';
+import type { CatalogMeta } from '../domain/catalog';
+import type { Manifest, ServedTableName } from '../domain/manifest';
 
 export interface TablePage {
   /** Equals `getReleaseId(meta)` of the release that the rows belong to. */
@@ -6,12 +7,20 @@ export interface TablePage {
   rows: unknown[];
 }
 
-export class RequestTimeoutError extends Error {}
+export interface CoverDownload {
+  /** Null if the cover is missing or too large. */
+  dataUri: string | null;
+  /** The bytes received, also for a cover that is too large. */
+  byteCount: number;
+}
 
-/** A request that runs out of time rejects with a RequestTimeoutError. */
+/** A failure rejects with an error of `sync/syncErrors.ts`. Any other error counts as a lost connection. */
 export interface CatalogSource {
   getMeta: () => Promise<CatalogMeta>;
-  getTable: (name: TableName, offset: number, limit: number) => Promise<TablePage>;
+  /** Resolves with null if the server has no manifest, and so only the five required tables. */
+  getManifest: () => Promise<{ releaseId: string; tables: Manifest } | null>;
+  getTable: (name: ServedTableName, offset: number, limit: number) => Promise<TablePage>;
+  getCover: (fileName: string, maxByteCount: number) => Promise<CoverDownload>;
 }
 
 export type SqlValue = string | number | null;

@@ -2,10 +2,11 @@ import { Readable } from 'node:stream';
 import { negotiate } from '@fastify/accept-negotiator';
 import type { FastifyInstance, FastifyReply } from 'fastify';
 import { number, object } from 'yup';
-import { PAGE_SIZE, RELEASE_HEADER, TABLE_NAMES } from '../domain/catalog';
+import { PAGE_SIZE, RELEASE_HEADER } from '../domain/catalog';
+import { SERVED_TABLE_NAMES } from '../domain/manifest';
+import type { Release } from './createRelease';
 import { sendError } from './errors';
-import { findWholePage, sliceRows, type Page, type PageQuery } from './pages';
-import type { Release } from './readRelease';
+import { getGzippedRows, sliceRows, type Page, type PageQuery } from './pages';
 import type { ReleaseState } from './watchReleases';
 
 export const HEALTH_PATH = '/health';
@@ -30,8 +31,8 @@ function sendUnavailable(reply: FastifyReply, { hasDatabaseError }: ReleaseState
 function sendFromRelease(
   reply: FastifyReply,
   state: ReleaseState,
-  sendBody: (release: Release) => FastifyReply,
-): FastifyReply {
+  sendBody: (release: Release) => FastifyReply | Promise<FastifyReply>,
+): FastifyReply | Promise<FastifyReply> {
   const { release } = state;
   if (!release) {
     return sendUnavailable(reply, state);
@@ -43,13 +44,13 @@ function sendFromRelease(
   return isCached ? reply.code(304).send() : sendBody(release);
 }
 
-function sendRows(reply: FastifyReply, pages: Page[], query: PageQuery): FastifyReply {
+async function sendRows(reply: FastifyReply, pages: Page[], query: PageQuery): Promise<FastifyReply> {
   reply.type('application/json; charset=utf-8');
-  const wholePage = findWholePage(pages, query);
-  if (wholePage && negotiate(reply.request.headers['accept-encoding'] ?? '', ['gzip'])) {
-    return reply.header('content-encoding', 'gzip').send(wholePage.gzippedJson);
-  }
-  return reply.send(Readable.from(sliceRows(pages, query)));
+  const acceptsGzip = negotiate(reply.request.headers['accept-encoding'] ?? '', ['gzip']) !== null;
+  const gzippedRows = acceptsGzip ? await getGzippedRows(pages, query) : undefined;
+  return gzippedRows
+    ? reply.header('content-encoding', 'gzip').send(gzippedRows)
+    : reply.send(Readable.from(sliceRows(pages, query)));
 }
 
 export function addCatalogRoutes(app: FastifyInstance, getState: () => ReleaseState): void {
@@ -57,7 +58,11 @@ export function addCatalogRoutes(app: FastifyInstance, getState: () => ReleaseSt
     sendFromRelease(reply, getState(), (release) => reply.send(release.meta)),
   );
 
-  for (const tableName of TABLE_NAMES) {
+  app.get('/catalog/manifest', (_request, reply) =>
+    sendFromRelease(reply, getState(), (release) => reply.send(release.manifest)),
+  );
+
+  for (const tableName of SERVED_TABLE_NAMES) {
     app.get<{ Querystring: Record<string, unknown> }>(`/catalog/${tableName}`, (request, reply) => {
       const { offset, limit } = request.query;
       const query = pageQuerySchema.validateSync({ offset, limit });
@@ -69,7 +74,7 @@ export function addCatalogRoutes(app: FastifyInstance, getState: () => ReleaseSt
   }
 
   app.get('/catalog/:table', (_request, reply) =>
-    sendError(reply, 404, `table must be one of: ${TABLE_NAMES.join(', ')}`),
+    sendError(reply, 404, `table must be one of: ${SERVED_TABLE_NAMES.join(', ')}`),
   );
 
   // A database failure is not a 503 here: a load balancer must keep a process that still has a release.

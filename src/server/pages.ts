@@ -1,6 +1,7 @@
 import { promisify } from 'node:util';
 import zlib from 'node:zlib';
 import { PAGE_SIZE } from '../domain/catalog';
+import { COMPRESSED_PAGE_SIZES } from '../domain/manifest';
 
 const gzip = promisify(zlib.gzip);
 
@@ -13,6 +14,8 @@ export interface Page {
   /** A JSON array of the rows. */
   json: Buffer;
   gzippedJson: Buffer;
+  /** The smaller pages that have been requested from this one. */
+  gzippedParts: Map<string, Promise<Buffer>>;
   /** The byte range of each row in `json`. */
   rowRanges: { start: number; end: number }[];
 }
@@ -36,13 +39,16 @@ export function createPage(serializedRows: Buffer[]): Promise<Page> {
   }
   const json = Buffer.concat(listArrayChunks(serializedRows));
   // Not `await`, which would keep serializedRows in memory while the page is queued for compression.
-  return gzip(json).then((gzippedJson) => ({ json, gzippedJson, rowRanges }));
+  return gzip(json).then((gzippedJson) => ({ json, gzippedJson, gzippedParts: new Map(), rowRanges }));
 }
 
-/** Returns the page that holds exactly the requested rows, as it does for every request of the app. */
-export function findWholePage(pages: Page[], { offset, limit }: PageQuery): Page | undefined {
-  const page = offset % PAGE_SIZE === 0 ? pages[offset / PAGE_SIZE] : undefined;
-  return page && limit >= page.rowRanges.length ? page : undefined;
+export function createPages(rows: unknown[]): Promise<Page[]> {
+  const serializedRows = rows.map((row) => Buffer.from(JSON.stringify(row)));
+  return Promise.all(
+    Array.from({ length: Math.floor(rows.length / PAGE_SIZE) + 1 }, (_, pageIndex) =>
+      createPage(serializedRows.slice(pageIndex * PAGE_SIZE, (pageIndex + 1) * PAGE_SIZE)),
+    ),
+  );
 }
 
 /**
@@ -57,4 +63,23 @@ export function sliceRows(pages: Page[], { offset, limit }: PageQuery): Buffer[]
     return firstRow && lastRow ? [json.subarray(firstRow.start, lastRow.end)] : [];
   });
   return listArrayChunks(slices);
+}
+
+/**
+ * Returns the requested rows gzipped, if they are a page of COMPRESSED_PAGE_SIZES, as every request of the app
+ * is. Each is compressed once, so no sequence of requests adds more than one copy of a table for each size.
+ */
+export function getGzippedRows(pages: Page[], query: PageQuery): Promise<Buffer> | undefined {
+  const { offset, limit } = query;
+  const page = pages[Math.floor(offset / PAGE_SIZE)];
+  const offsetInPage = offset % PAGE_SIZE;
+  if (!page) return undefined;
+  if (offsetInPage === 0 && limit >= page.rowRanges.length) return Promise.resolve(page.gzippedJson);
+
+  const isAligned = COMPRESSED_PAGE_SIZES.some((size) => size === limit && offset % size === 0);
+  if (!isAligned || offsetInPage >= page.rowRanges.length) return undefined;
+  const key = `${offsetInPage}+${limit}`;
+  const gzippedPart = page.gzippedParts.get(key) ?? gzip(Buffer.concat(sliceRows(pages, query)));
+  page.gzippedParts.set(key, gzippedPart);
+  return gzippedPart;
 }

@@ -1,5 +1,6 @@
 import type { ClientBase, QueryConfig } from 'pg';
 import { getReleaseId, PAGE_SIZE, TABLE_NAMES, type CatalogMeta, type TableName } from '../domain/catalog';
+import { createRelease, type Release } from './createRelease';
 import { createPage, type Page } from './pages';
 
 const FETCH_PAGE_QUERY: QueryConfig = {
@@ -7,13 +8,6 @@ const FETCH_PAGE_QUERY: QueryConfig = {
   // The JSON is sent as it is stored, so it is kept as bytes instead of being parsed.
   types: { getTypeParser: () => (json: string) => Buffer.from(json) },
 };
-
-export interface Release {
-  id: string;
-  meta: CatalogMeta;
-  pagesByTable: Record<TableName, Page[]>;
-  pageCount: number;
-}
 
 async function readMeta(client: ClientBase): Promise<CatalogMeta | undefined> {
   const { rows } = await client.query<{ version: number; updated_at: Date }>(
@@ -41,7 +35,7 @@ async function readPages(client: ClientBase, tableName: TableName): Promise<Page
 }
 
 async function readTables(client: ClientBase, meta: CatalogMeta): Promise<Release> {
-  const pagesByTable = {} as Release['pagesByTable'];
+  const pagesByTable = {} as Record<TableName, Page[]>;
   for (const tableName of TABLE_NAMES) {
     pagesByTable[tableName] = await readPages(client, tableName);
   }
@@ -49,7 +43,7 @@ async function readTables(client: ClientBase, meta: CatalogMeta): Promise<Releas
   if (pagesByTable.books[0]?.rowRanges.length === 0) {
     throw new Error(`current_release_rows has no books for version ${meta.version}`);
   }
-  return { id: getReleaseId(meta), meta, pagesByTable, pageCount: Object.values(pagesByTable).flat().length };
+  return createRelease(meta, pagesByTable);
 }
 
 /**

@@ -1,6 +1,7 @@
 import { Pool } from 'pg';
 import type { Logger } from 'pino';
-import { readChangedRelease, type Release } from './readRelease';
+import type { Release } from './createRelease';
+import { readChangedRelease } from './readRelease';
 
 // Polling, unlike LISTEN, also works on a replica, through a connection pooler and after a restore.
 const POLL_INTERVAL_MS = 200;

@@ -1,5 +1,5 @@
-import { ReleaseChangedError } from '../../src/app/sync/downloadCatalog';
 import { createHttpCatalogSource } from '../../src/app/sync/httpCatalogSource';
+import { ReleaseChangedError } from '../../src/app/sync/syncErrors';
 import { PAGE_SIZE } from '../../src/domain/catalog';
 import { createDevice } from '../support/device';
 import { publishCatalog, runConcurrently } from '../support/server';
@@ -54,6 +54,7 @@ function createBalancedSource(servers, firstServerIndex) {
   return {
     releaseIds,
     getMeta: () => getNextSource().getMeta(),
+    getManifest: () => getNextSource().getManifest(),
     getTable: async (...pageArguments) => {
       const page = await getNextSource().getTable(...pageArguments);
       releaseIds.add(page.releaseId);

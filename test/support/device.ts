@@ -28,6 +28,9 @@ export async function readStoredCatalog(database: Database) {
     steps: await listCatalogRows(database, 'steps', catalog.id),
     options: await listCatalogRows(database, 'options', catalog.id),
     routes: await listCatalogRows(database, 'routes', catalog.id),
+    tags: await listCatalogRows(database, 'tags', catalog.id),
+    wishes: await listCatalogRows(database, 'wishes', catalog.id),
+    known_titles: await listCatalogRows(database, 'known_titles', catalog.id),
   };
 }
 

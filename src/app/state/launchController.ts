@@ -1,10 +1,11 @@
 import { createStore } from 'zustand';
 import { getActiveCatalog } from '../storage/catalogReads';
 import { strings } from '../strings';
+import type { SyncFailure } from '../sync/syncErrors';
 import type { Services } from './services';
 
 interface LaunchState {
-  status: 'loading' | 'downloadFailed' | 'storageFailed';
+  status: 'loading' | SyncFailure;
   isRefreshing: boolean;
 }
 

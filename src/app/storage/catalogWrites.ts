@@ -1,14 +1,12 @@
-import { getBookProfile } from '../../domain/bookIndex';
+import { getBookProfile } from '../../domain/catalogIndex';
 import type { RowByTable, TableName } from '../../domain/catalog';
 import { getRouteKey } from '../../domain/quiz';
 import { getSearchText } from '../../domain/text';
-import { ACTIVE_CATALOG_ID, type CatalogInfo, type StoredTableName } from './catalogReads';
-import type { Database, SqlExecutor } from './database';
-
-const DELETE_BATCH_ROW_COUNT = 500;
+import type { StoredTableName } from './catalogReads';
+import { queryJson, type SqlExecutor } from './database';
 
 interface StoredRow {
-  table: StoredTableName;
+  table: StoredTableName | 'batch_ids';
   lookupKey: string;
   searchText?: string;
   value: unknown;
@@ -32,72 +30,36 @@ const rowEncoders: { [Name in TableName]: (rows: RowByTable[Name][]) => StoredRo
   options: (options) => options.map((option) => ({ table: 'options', lookupKey: option.id, value: option })),
   routes: (routes) =>
     routes.map((route) => ({ table: 'routes', lookupKey: getRouteKey(route.option_ids), value: route })),
+  tags: (tags) => tags.map((tag) => ({ table: 'tags', lookupKey: tag.id, value: tag })),
+  wishes: (wishes) => wishes.map((wish) => ({ table: 'wishes', lookupKey: wish.id, value: wish })),
+  known_titles: (titles) =>
+    titles.map((title) => ({ table: 'known_titles', lookupKey: title.id, value: title })),
 };
 
-export async function createStagedCatalog(database: Database): Promise<number> {
-  const [row] = await database.runTransaction(async (transaction) => {
-    await transaction.query('INSERT INTO catalogs DEFAULT VALUES');
-    return transaction.query<{ id: number }>('SELECT last_insert_rowid() AS id');
-  });
-  if (!row) throw new Error('last_insert_rowid() returned no row');
-  return row.id;
-}
-
+/** Stores one batch atomically, with the list of its ids, from which an interrupted download resumes. */
 export async function insertCatalogRows<Name extends TableName>(
   executor: SqlExecutor,
   catalogId: number,
   tableName: Name,
   rows: RowByTable[Name][],
 ): Promise<void> {
+  const batchIds: StoredRow = { table: 'batch_ids', lookupKey: tableName, value: rows.map((row) => row.id) };
   await executor.query(
     `INSERT INTO catalog_rows (catalog_id, table_name, lookup_key, search_text, json)
      SELECT ?, value ->> 'table', value ->> 'lookupKey', value ->> 'searchText', value -> 'value' FROM json_each(?)`,
-    [catalogId, JSON.stringify(rowEncoders[tableName](rows))],
+    [catalogId, JSON.stringify([...rowEncoders[tableName](rows), batchIds])],
   );
 }
 
-/** Replaces the active catalog in one atomic statement. */
-export async function activateCatalog(executor: SqlExecutor, catalog: CatalogInfo): Promise<void> {
-  await executor.query(
-    `INSERT OR REPLACE INTO sync_state
-       (id, catalog_id, local_version, catalog_updated_at, book_count, reviewed_book_count, last_sync_at)
-     VALUES (1, ?, ?, ?, ?, ?, ?)`,
-    [
-      catalog.id,
-      catalog.version,
-      catalog.updatedAt,
-      catalog.bookCount,
-      catalog.reviewedBookCount,
-      new Date().toISOString(),
-    ],
-  );
-}
-
-/** Lists every catalog except the active one and `retainedCatalogId`. */
-export async function listUnusedCatalogIds(
+export async function listStoredRowIds(
   executor: SqlExecutor,
-  retainedCatalogId: number | null,
-): Promise<number[]> {
-  const rows = await executor.query<{ id: number }>(
-    `SELECT id FROM catalogs WHERE id IS NOT ? AND id IS NOT ${ACTIVE_CATALOG_ID}`,
-    [retainedCatalogId],
+  catalogId: number,
+  tableName: TableName,
+): Promise<string[]> {
+  const batches = await queryJson<string[]>(
+    executor,
+    `SELECT json FROM catalog_rows WHERE catalog_id = ? AND table_name = 'batch_ids' AND lookup_key = ?`,
+    [catalogId, tableName],
   );
-  return rows.map((row) => row.id);
-}
-
-/** Deletes in batches, so that a reader's query never waits in the queue behind a whole catalog. */
-export async function deleteCatalog(database: Database, catalogId: number): Promise<void> {
-  const batches = await database.query<{ firstRowId: number; lastRowId: number }>(
-    `SELECT min(rowid) AS firstRowId, max(rowid) AS lastRowId FROM catalog_rows
-     WHERE catalog_id = ? GROUP BY rowid / ${DELETE_BATCH_ROW_COUNT}`,
-    [catalogId],
-  );
-  for (const { firstRowId, lastRowId } of batches) {
-    // NOT INDEXED selects the rowid range instead of scanning the catalog's index for each batch.
-    await database.query(
-      'DELETE FROM catalog_rows NOT INDEXED WHERE catalog_id = ? AND rowid BETWEEN ? AND ?',
-      [catalogId, firstRowId, lastRowId],
-    );
-  }
-  await database.query('DELETE FROM catalogs WHERE id = ?', [catalogId]);
+  return batches.flat();
 }

@@ -40,4 +40,22 @@ export const migrations: string[][] = [
     )`,
     `CREATE TABLE settings (key TEXT PRIMARY KEY, json TEXT NOT NULL)`,
   ],
+  // 2
+  [
+    `ALTER TABLE catalogs ADD COLUMN release_id TEXT`,
+    `ALTER TABLE catalogs ADD COLUMN has_optional_tables INTEGER NOT NULL DEFAULT 0`,
+    `CREATE UNIQUE INDEX catalogs_release ON catalogs (release_id, has_optional_tables)`,
+    // The profiles of format 1 lack fields. Until the next download they are computed from the books.
+    `DELETE FROM catalog_rows WHERE table_name = 'book_profiles'`,
+    `CREATE INDEX catalog_rows_cover ON catalog_rows (catalog_id, json ->> 'cover_url')
+     WHERE table_name = 'books' AND json ->> 'cover_url' IS NOT NULL`,
+    // catalog_id is the catalog that was active at the download. data_uri is null for an unusable cover.
+    `CREATE TABLE covers (
+      file_name TEXT PRIMARY KEY,
+      catalog_id INTEGER NOT NULL,
+      byte_count INTEGER NOT NULL,
+      data_uri TEXT
+    )`,
+    `CREATE TABLE error_log (sequence INTEGER PRIMARY KEY, entry TEXT NOT NULL)`,
+  ],
 ];

@@ -1,124 +1,116 @@
-import {
-  getReleaseId,
-  MAX_TABLE_ROW_COUNT,
-  PAGE_SIZE,
-  type CatalogMeta,
-  type Option,
-  type RowByTable,
-  type Step,
-  type TableName,
-} from '../../domain/catalog';
-import { validateCompleteness, validateRow } from '../../domain/catalogSchema';
+import PQueue from 'p-queue';
+import { MAX_TABLE_ROW_COUNT, type RowByTable, type TableName } from '../../domain/catalog';
+import { validateRow } from '../../domain/catalogSchema';
 import type { CatalogSource } from '../ports';
 import { sleep } from '../sleep';
-import type { CatalogInfo } from '../storage/catalogReads';
-import { createStagedCatalog, insertCatalogRows } from '../storage/catalogWrites';
+import { insertCatalogRows, listStoredRowIds } from '../storage/catalogWrites';
 import type { Database } from '../storage/database';
+import { computeProgress, type PlannedTable } from './downloadPlan';
+import { createPageFetcher } from './pageFetcher';
+import { assertRelease, InvalidCatalogError } from './syncErrors';
 
 /** Validation yields the JavaScript thread after this long. */
 const TIME_SLICE_MS = 8;
 /** Each write is a commit that waits for the disk, so a batch does not shrink on a slow CPU as a time slice does. */
-const BATCH_ROW_COUNT = 250;
+const BATCH_ROW_COUNT = 100;
 
-export class ReleaseChangedError extends Error {}
-
-interface Download {
+interface DownloadOptions {
   source: CatalogSource;
   database: Database;
   catalogId: number;
   releaseId: string;
-  errors: unknown[];
+  tables: PlannedTable[];
+  onProgress: (progress: number | null) => void;
 }
 
-async function validateRows<Name extends TableName>(
-  tableName: Name,
-  rows: unknown[],
-): Promise<RowByTable[Name][]> {
-  const validRows: RowByTable[Name][] = [];
-  let sliceStartTime = Date.now();
+async function validateRows(tableName: TableName, rows: unknown[]): Promise<RowByTable[TableName][]> {
+  const validRows: RowByTable[TableName][] = [];
+  // The first slice starts in a task of its own, apart from the one that parsed the page.
+  let sliceEndTime = 0;
   for (const row of rows) {
-    validRows.push(validateRow(tableName, row));
-    if (Date.now() - sliceStartTime >= TIME_SLICE_MS) {
+    if (Date.now() >= sliceEndTime) {
       await sleep(0);
-      sliceStartTime = Date.now();
+      sliceEndTime = Date.now() + TIME_SLICE_MS;
     }
+    validRows.push(validateRow(tableName, row));
   }
   return validRows;
 }
 
-async function fetchPage(download: Download, tableName: TableName, offset: number): Promise<unknown[]> {
-  const { releaseId, rows } = await download.source.getTable(tableName, offset, PAGE_SIZE);
-  if (releaseId !== download.releaseId) {
-    throw new ReleaseChangedError(`Expected release ${download.releaseId}, received ${releaseId}`);
+/** Downloads, validates and stores the rows that the staged catalog `catalogId` still lacks. */
+export async function downloadCatalog(options: DownloadOptions): Promise<void> {
+  const { source, database, catalogId, releaseId, tables, onProgress } = options;
+  const pageFetcher = createPageFetcher(source);
+  // React Native runs all due timers in one task, so concurrent validations would add their time slices up.
+  const batchQueue = new PQueue({ concurrency: 1 });
+  const storedIdsByTable = new Map<PlannedTable, Set<string>>();
+  const errors: unknown[] = [];
+
+  function reportProgress(): void {
+    onProgress(computeProgress(tables, (table) => storedIdsByTable.get(table)?.size ?? 0));
   }
-  if (rows.length > PAGE_SIZE) throw new Error(`Page of ${tableName} exceeds limit=${PAGE_SIZE}`);
-  if (offset + rows.length > MAX_TABLE_ROW_COUNT)
-    throw new Error(`Table ${tableName} exceeds ${MAX_TABLE_ROW_COUNT} rows`);
-  return rows;
-}
 
-/** Never rejects: an error is appended to `download.errors`, which also stops the other tables. */
-async function downloadTable<Name extends TableName>(
-  download: Download,
-  tableName: Name,
-  onRow?: (row: RowByTable[Name]) => void,
-): Promise<void> {
-  const seenIds = new Set<string>();
+  async function fetchRows(table: PlannedTable, offset: number) {
+    const page = await pageFetcher.fetchPage(table, offset);
+    assertRelease(page.releaseId, releaseId);
+    const { rows, limit } = page;
+    const endOffset = offset + rows.length;
+    const expectedEndOffset = Math.min(offset + limit, table.rowCount ?? endOffset);
+    if (endOffset !== expectedEndOffset) {
+      throw new InvalidCatalogError(
+        `Page of ${table.name} ends at row ${endOffset}, expected ${expectedEndOffset}`,
+      );
+    }
+    if ((table.rowCount ?? endOffset) > MAX_TABLE_ROW_COUNT) {
+      throw new InvalidCatalogError(`Table ${table.name} exceeds ${MAX_TABLE_ROW_COUNT} rows`);
+    }
+    return { rows, endOffset, isLast: rows.length < limit || endOffset === table.rowCount };
+  }
 
-  async function storePage(rows: unknown[]): Promise<void> {
-    for (let offset = 0; offset < rows.length; offset += BATCH_ROW_COUNT) {
-      const batch = await validateRows(tableName, rows.slice(offset, offset + BATCH_ROW_COUNT));
-      if (download.errors.length > 0) return;
-      for (const row of batch) {
-        if (seenIds.has(row.id)) throw new Error(`Table ${tableName} repeats id=${row.id}`);
-        seenIds.add(row.id);
-        onRow?.(row);
-      }
-      await insertCatalogRows(download.database, download.catalogId, tableName, batch);
+  async function storeBatch(tableName: TableName, storedIds: Set<string>, rows: unknown[]): Promise<void> {
+    const validRows = await validateRows(tableName, rows);
+    for (const { id } of validRows) {
+      if (storedIds.has(id)) throw new InvalidCatalogError(`Table ${tableName} repeats id=${id}`);
+      storedIds.add(id);
+    }
+    await insertCatalogRows(database, catalogId, tableName, validRows);
+    reportProgress();
+  }
+
+  async function storeRows(tableName: TableName, storedIds: Set<string>, rows: unknown[]): Promise<void> {
+    for (let index = 0; index < rows.length; index += BATCH_ROW_COUNT) {
+      await batchQueue.add(() =>
+        storeBatch(tableName, storedIds, rows.slice(index, index + BATCH_ROW_COUNT)),
+      );
     }
   }
 
-  try {
-    let rows = await fetchPage(download, tableName, 0);
-    for (
-      let offset = PAGE_SIZE;
-      rows.length === PAGE_SIZE && download.errors.length === 0;
-      offset += PAGE_SIZE
-    ) {
+  function recordError(error: unknown): undefined {
+    errors.push(error);
+    pageFetcher.cancelRequests();
+  }
+
+  /** Never rejects, so that every page that has arrived is stored before the download fails. */
+  async function downloadTable(table: PlannedTable, storedIds: Set<string>): Promise<void> {
+    if (storedIds.size === table.rowCount) return;
+    let page = await fetchRows(table, storedIds.size).catch(recordError);
+    while (page) {
       // The next page downloads while this one is validated and stored.
-      [rows] = await Promise.all([fetchPage(download, tableName, offset), storePage(rows)]);
+      const nextPage = page.isLast ? undefined : fetchRows(table, page.endOffset).catch(recordError);
+      try {
+        await storeRows(table.name, storedIds, page.rows);
+      } catch (error) {
+        recordError(error);
+        return;
+      }
+      page = await nextPage;
     }
-    await storePage(rows);
-  } catch (error) {
-    download.errors.push(error);
   }
-}
 
-/** Downloads and validates the release `meta` into a staged catalog. The active catalog is not touched. */
-export async function downloadCatalog(
-  source: CatalogSource,
-  database: Database,
-  meta: CatalogMeta,
-): Promise<CatalogInfo> {
-  const catalogId = await createStagedCatalog(database);
-  const download: Download = { source, database, catalogId, releaseId: getReleaseId(meta), errors: [] };
-  const steps: Step[] = [];
-  const options: Option[] = [];
-  let bookCount = 0;
-  let reviewedBookCount = 0;
-
-  await Promise.all([
-    downloadTable(download, 'books', (book) => {
-      if (book.published) bookCount++;
-      if (book.published && book.reviewed) reviewedBookCount++;
-    }),
-    downloadTable(download, 'quotes'),
-    downloadTable(download, 'steps', (step) => steps.push(step)),
-    downloadTable(download, 'options', (option) => options.push(option)),
-    downloadTable(download, 'routes'),
-  ]);
-  if (download.errors.length > 0) throw download.errors[0];
-
-  validateCompleteness({ bookCount, steps, options });
-  return { id: catalogId, version: meta.version, updatedAt: meta.updated_at, bookCount, reviewedBookCount };
+  for (const table of tables) {
+    storedIdsByTable.set(table, new Set(await listStoredRowIds(database, catalogId, table.name)));
+  }
+  reportProgress();
+  await Promise.all(Array.from(storedIdsByTable, ([table, storedIds]) => downloadTable(table, storedIds)));
+  if (errors.length > 0) throw errors[0];
 }
