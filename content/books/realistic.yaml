@@ -278,6 +278,26 @@
     first_love: >-
       Джейс чинит всё, что сломано, держит в комнате целый зверинец и никого из себя не строит. В придачу к нему идут семеро братьев и сестёр.
 
+- id: foer-zhutko-gromko-i-zapredelno-blizko
+  title: "Жутко громко и запредельно близко"
+  author: Джонатан Сафран Фоер
+  year: 2005
+  original_language: en
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [grief]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, father, grandparents, literary_puzzle]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Отец девятилетнего Оскара погиб одиннадцатого сентября в одной из башен-близнецов. В его вещах мальчик находит ключ в конверте с фамилией Блэк и решает обойти всех Блэков Нью-Йорка по алфавиту. Оскар боится метро и лифтов, без конца изобретает спасательные устройства и прячет автоответчик с последними папиными звонками. С его поисками переплетаются письма бабушки и деда, переживших бомбёжку Дрездена.
+  retellings:
+    grief: >-
+      Пока Оскар ищет замок, папа как будто ещё рядом. За каждой дверью он находит человека со своей потерей.
+    guilt_conscience: >-
+      Об одной минуте того утра Оскар не рассказал никому. Ему очень нужно, чтобы кто-нибудь выслушал и простил.
+
 - id: grin-mnogochislennye-kateriny
   title: "Многочисленные Катерины"
   author: Джон Грин
@@ -341,6 +361,84 @@
     comic_trouble: >-
       Кинозвезда едет знакомиться с тридцатишестилетним богачом. Богачу тринадцать, и он самый маленький в классе.
 
+- id: hargreyv-dzhuliya-i-akula
+  title: "Джулия и акула"
+  author: Киран Миллвуд Харгрейв
+  year: 2021
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [loved_one_ill]
+  tags: [protector, thinker, summer_holidays, family_home, animals_nature, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_mental_illness, note_suicide, note_bullying, note_discrimination, note_loved_one_death, note_illness, mother, sea, biology]
+  confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16813-kiran-millvud-khargrejv-dzhuliya-i-akula
+  annotation: >-
+    Джулия с родителями и кошкой приезжает на лето на далёкий шотландский остров. Папа налаживает маяк, а мама, морской биолог, ищет гренландскую акулу, которая живёт сотни лет. Мама всегда была самой весёлой и бесстрашной, но теперь её восторг похож на лихорадку, а после каждой неудачи она гаснет всё сильнее. Взрослые ничего не объясняют. И Джулия решает: если она сама найдёт акулу, мама станет прежней.
+  retellings:
+    loved_one_ill: >-
+      Мама заболела не из-за Джулии, и никакая акула её не вылечит. Это работа врачей, а дочке можно снова быть дочкой.
+
+- id: hayd-ne-otpuskay-menya-nikogda
+  title: "Не отпускай меня никогда"
+  author: Кэтрин Райан Хайд
+  year: 2011
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [anxiety, unsafe_home]
+  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, dance, mother, cats]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Девятилетняя Грейс часами сидит на крыльце в плохом районе Лос-Анджелеса: если сидеть дома, никто не узнает, что у неё беда. Мама принимает наркотики и почти всё время спит. Первым с девочкой заговаривает Билли, бывший танцор, который из-за паники много лет не выходил из квартиры. Чтобы Грейс не забрала опека, недоверчивые соседи составляют график дежурств. Билли учит её чечётке, а она требует, чтобы он пришёл на школьный концерт.
+  retellings:
+    anxiety: >-
+      До школы всего несколько кварталов, а для Билли это край света. Он проходит их понемногу, день за днём, и не один.
+    unsafe_home: >-
+      Грейс не может вылечить маму, зато может сделать так, чтобы её беду заметили. С этого всё и начинает меняться.
+
+- id: hornbi-moy-malchik
+  title: "Мой мальчик"
+  author: Ник Хорнби
+  year: 1998
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [loneliness]
+  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, sure_hit, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, mother, music, lies]
+  confirmed_by: library-lists
+  annotation: >-
+    Двенадцатилетний Маркус носит не те ботинки, не знает, кто такой Курт Кобейн, и может нечаянно запеть на уроке. В школе его травят, а дома мама плачет с самого утра. Тридцатишестилетний бездельник Уилл, наоборот, знает всё о кроссовках и ни за кого не отвечает. После одного страшного дня Маркус решает, что двоих для семьи мало, нужны запасные люди, и начинает каждый день звонить Уиллу в дверь. Лондон, начало девяностых.
+  retellings:
+    loneliness: >-
+      Маркус выводит правило: держаться надо как акробаты в пирамиде, чтобы, если один сорвётся, оставались другие.
+    loved_one_ill: >-
+      Ребёнок не может круглые сутки сторожить мамино настроение. Легче становится, когда о её депрессии знает кто-то ещё.
+
+- id: hornbi-slem
+  title: "Слэм"
+  author: Ник Хорнби
+  year: 2007
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [growing_up, early_responsibility]
+  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_well, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, new_baby, mother, breakup]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    У лондонца Сэма всё складывается неплохо: скейт, планы на колледж, красивая девушка Алисия. Советуется он в основном с плакатом Тони Хоука, чью автобиографию знает наизусть. А в день шестнадцатилетия узнаёт, что станет отцом, — ровно в том возрасте, в каком его самого родила мама. Сначала Сэм пробует сбежать. Потом его необъяснимо забрасывает на денёк в собственное будущее, где надо уметь менять подгузники.
+  retellings:
+    growing_up: >-
+      Сэм не чувствует себя готовым и, похоже, никогда не почувствует. Он просто возвращается и делает следующее нужное дело — как встают после падения с доски.
+    early_responsibility: >-
+      Из будущего всё выглядело катастрофой. Когда Сэм доживает до тех же дней по порядку, он уже знает, что с ними делать.
+
 - id: hvan-knizhnyy-v-hyunamdone
   title: "Добро пожаловать в книжный в Хюнамдоне"
   author: Хван Борым
@@ -364,6 +462,27 @@
     quiet_joys: >-
       Свежесмолотый кофе, записки хозяйки между страницами и разговоры, после которых легче дышать.
 
+- id: kalberak-venetsiya-ne-v-italii
+  title: "Венеция не в Италии"
+  author: Иван Кальберак
+  year: 2015
+  original_language: fr
+  genre: humour
+  age: [15, 17]
+  best_age: 15
+  length: medium
+  main_themes: [parents_conflict, first_love]
+  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, road_trip, rich_and_poor, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пятнадцатилетний Эмиль живёт с родителями в автоприцепе, и мама красит его в блондина, потому что так красивее. Он влюблён в Полину из богатой семьи, и та зовёт его в Венецию, на концерт своего оркестра. Родители, о чудо, согласны. Более того, они решают ехать с ним — всей семьёй и с прицепом. В дневнике Эмиль описывает эту дорогу, на которой надо успеть к началу концерта и любой ценой не показать Полине свою родню.
+  retellings:
+    parents_conflict: >-
+      За своих бывает стыдно до слёз, и любишь их при этом ничуть не меньше. Эмиль везёт оба чувства до самой Венеции.
+  hooks:
+    first_love: >-
+      Свидание в самом романтичном городе мира. В сопровождении мамы, папы, старшего брата и дома на колёсах.
+
 - id: kasivay-restoranchik-kamogava
   title: "Ресторанчик «Камогава»"
   author: Хисаси Касивай
@@ -376,7 +495,7 @@
   length: medium
   main_themes: [quiet_joys]
   tags: [thinker, big_passion, investigation, real_world, set_today, warm, ends_well, easy, man_lead, woman_lead, no_romance, niche, short_stories, note_loved_one_death, note_illness, note_alcohol, east_asia, cooking, cats]
-  confirmed_by: https://github.com/valeri2393/smart_book_search
+  confirmed_by: https://litres.uz/book/hisashi-kashiwai/restoranchik-kamogava-zapiski-s-kuhni-70297315
   annotation: >-
     В переулке Киото прячется ресторанчик без вывески, где бывший полицейский Нагарэ и его дочь разыскивают пропавшие блюда. Гость рассказывает, что помнит: лапшу, которую готовила покойная жена, рагу с давнего свидания, спагетти из поездки с дедушкой. Через две недели перед ним ставят тарелку с тем самым вкусом. Сыщик докапывается до сорта риса и до воды, а заодно до того, зачем человеку понадобилось это воспоминание.
   retellings:
@@ -408,6 +527,26 @@
     time_travel: >-
       Машина времени размером с чашку, и нужное место почти всегда занято призраком дамы с книгой.
 
+- id: kavamura-esli-vse-koshki-v-mire-ischeznut
+  title: "Если все кошки в мире исчезнут"
+  author: Гэнки Кавамура
+  year: 2012
+  original_language: ja
+  genre: fairy_tale
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [big_questions]
+  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, cats, east_asia, philosophy, parent_loss, father]
+  confirmed_by: https://dzen.ru/a/ZuhmmCmG5CC_x-OE
+  annotation: >-
+    Тридцатилетний почтальон узнаёт, что жить ему осталось совсем немного, а дома его поджидает дьявол в гавайской рубашке. Предложение простое: из мира исчезает одна вещь, а он получает лишний день. Пропадают телефоны, потом кино, потом часы, и с каждой потерей герой вспоминает, с кем она его связывала: с бывшей девушкой, с другом, с отцом-часовщиком. Следующие в списке — кошки. А кот у него остался от мамы.
+  retellings:
+    big_questions: >-
+      Сколько всего можно вычеркнуть из мира, чтобы в нём ещё хотелось прожить лишний день?
+    grief: >-
+      После маминой смерти он перестал разговаривать с отцом. Понадобилась целая неделя чудес, чтобы разглядеть: отец горевал тоже, по-своему.
+
 - id: kazenov-syostry
   title: "Сёстры"
   author: Кристоф Казенов, Уильям Мори
@@ -428,6 +567,52 @@
       Где спрятать дневник, если младшая сестра считает его поиски делом своей жизни?
     comic_trouble: >-
       Одна страница — одна домашняя катастрофа. Перемирие обычно не доживает до последнего кадра.
+
+- id: kemeron-put-domoy
+  title: "Путь домой"
+  author: Брюс Кэмерон
+  year: 2017
+  original_language: en
+  genre: adventure
+  age: [11, 17]
+  best_age: 13
+  length: medium
+  main_themes: [animal_heroes, animal_friend]
+  tags: [protector, animals_nature, journey, real_world, set_today, moving, gripping, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_death, note_hunger, note_mental_illness, note_alcohol, dogs, wild_animals, mountains]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Белла выросла под заброшенным домом среди кошек, а потом нашла своего человека — Лукаса. Но в Денвере запрещены питбули, и инспектор записывает её в их число. Чтобы спасти собаку, её на время увозят за сотни километров. Объяснить это Белле невозможно: она помнит команду «домой» и перепрыгивает забор. Впереди горы Колорадо, две зимы, койоты, добрые люди, которые хотят оставить её себе, и осиротевший детёныш пумы.
+  retellings:
+    animal_friend: >-
+      По дороге Белле не раз предлагают миску и тёплый угол. Она благодарна, но её человек — Лукас.
+  hooks:
+    animal_heroes: >-
+      Шестьсот километров через горы, а в попутчиках — котёнок, который почему-то уже перерос саму Беллу.
+
+- id: kemeron-zhizn-i-tsel-sobaki
+  title: "Жизнь и цель собаки"
+  other_titles: ["Собачья жизнь"]
+  author: Брюс Кэмерон
+  year: 2010
+  original_language: en
+  series: "Жизнь и цель собаки"
+  genre: realism
+  age: [12, 17]
+  best_age: 13
+  length: medium
+  main_themes: [animal_friend, animal_heroes]
+  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, teen_favourite, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, dogs, pet_loss]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пёс рождается снова и снова, помнит все свои жизни и никак не поймёт, для чего они ему даны. Сначала он бродячий щенок, потом ретривер Бейли, который растёт вместе с мальчиком Итаном, потом полицейская овчарка, разыскивающая пропавших. Людские дела он толкует по-своему и очень смешно, зато в главном не ошибается. Каждая жизнь чему-то его учит, и однажды всё это пригодится: он ведь так и не забыл запах своего мальчика.
+  retellings:
+    animal_friend: >-
+      Из всего, что случилось с ним за несколько жизней, пёс крепче всего помнит своего мальчика. И ни за что на него не в обиде.
+    grief: >-
+      Прощание здесь показано со стороны собаки: ей спокойно, потому что её гладят любимые руки.
+  hooks:
+    animal_heroes: >-
+      Только решишь, что прожил достойную собачью жизнь, как открываешь глаза — и ты опять щенок.
 
 - id: kim-prachechnaya-stirayushchaya-pechali
   title: "Прачечная, стирающая печали"
@@ -608,6 +793,28 @@
     myths: >-
       Придорожный божок с последней прихожанкой, дух ласточки и телохранитель, похожий на раскормленную копилку.
 
+- id: mitchell-luzhok-chyornogo-lebedya
+  title: "Лужок Чёрного Лебедя"
+  author: Дэвид Митчелл
+  year: 2006
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [peer_pressure, bullying]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, speech, books_writing, village, literary_puzzle]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Тринадцатилетний Джейсон скрывает две вещи: что он запинается и что печатает стихи под псевдонимом. В английской деревне 1982 года за любую из них затравят. Он на ходу подменяет опасные слова и высчитывает своё место в мальчишеской иерархии, но всё равно скатывается в самый низ. Где-то идёт война за Фолкленды, за ужином вежливо воюют родители. Тринадцать глав — тринадцать месяцев, за которые Джейсону предстоит решить, чьё мнение чего стоит.
+  retellings:
+    peer_pressure: >-
+      Джейсона принимают в тайную шайку самых крутых, и в тот же вечер ему приходится выбирать между ней и попавшим в беду нескладным другом.
+    bullying: >-
+      Чем старательнее Джейсон прячется, тем азартнее охота. Правило, что жаловаться стыдно, придумали те, кому оно выгодно.
+    growing_up: >-
+      За один год деревня, лес и собственные родители оказываются гораздо меньше, чем он думал.
+
 - id: moss-lyusilyuks-setevaya-katastrofa
   title: "Как стать звездой YouTube. ЛюсиЛюкс: Сетевая катастрофа"
   author: Эмма Мосс
@@ -628,6 +835,52 @@
       Первый ролик про Люси выложили без спроса, чтобы посмеяться. Следующие она снимает сама — и сама решает, какой её увидят.
     new_kid: >-
       Хуже первого дня и придумать нельзя, но школа на нём не заканчивается: подруги находятся и после такого.
+
+- id: moyes-odin-plyus-odin
+  title: "Один плюс один"
+  author: Джоджо Мойес
+  year: 2014
+  original_language: en
+  genre: romance
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [poverty]
+  tags: [protector, journey, family_home, real_world, set_today, warm, funny, moving, ends_well, moderate, woman_lead, man_lead, much_romance, sure_hit, note_bullying, note_violence, note_sexual_content, note_drugs, note_alcohol, note_profanity, note_illness, note_neglect, note_loved_one_death, road_trip, rich_and_poor, step_parent, maths_physics, dogs, romantic_comedy]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Джесс убирает чужие дома, работает в пабе и всё равно не сводит концы с концами. Её пасынка Никки избивают соседские парни, а дочке Танзи, гению математики, не на что учиться в хорошей школе. Выручить может приз олимпиады, только проходит она в Шотландии. Везти всю компанию вместе с огромным слюнявым псом неожиданно берётся Эд, богатый программист, которому грозит суд. Ехать придётся очень медленно: Танзи укачивает.
+  retellings:
+    poverty: >-
+      Джесс делает бутерброды на всю дорогу, потому что кафе им не по карману, и упрямо повторяет детям, что всё наладится. Принять помощь ей труднее, чем работать в две смены.
+    bullying: >-
+      Никки бьют за то, что он не похож на соседей. Когда он решается об этом написать, выясняется, что его люди есть — просто живут не на этой улице.
+  hooks:
+    first_love: >-
+      Уборщица, миллионер, двое детей и пёс в одной машине. К границе Шотландии чужих в ней не остаётся.
+
+- id: moyes-tantsuyushchaya-s-loshadmi
+  title: "Танцующая с лошадьми"
+  author: Джоджо Мойес
+  year: 2009
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [sport, animal_friend]
+  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, horses, grandparents, grandparent_loss, foster_family, runaway]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В бедном районе Лондона, под железнодорожными арками, четырнадцатилетняя Сара держит коня и учится у деда высшей школе верховой езды. Когда деда увозят с инсультом, она скрывает, что осталась одна. Её берёт к себе адвокат Наташа, у которой рушится брак, но про коня Сара молчит и ей. Долг за конюшню растёт, новый хозяин двора всё опаснее. И Сара решается на немыслимое: верхом добираться до Франции, в академию, где служил дед.
+  retellings:
+    sport: >-
+      Дед требует повторять одно движение сотни раз и никогда не брать лошадь силой. Эта выучка держит Сару в седле, когда рушится всё остальное.
+    orphan_adoption: >-
+      Сара врёт и пропадает, взрослые видят неблагодарного подростка. Им всем нужно рискнуть и довериться друг другу.
+  hooks:
+    animal_friend: >-
+      Как спрятать от опекунов, школы и социальной службы целого коня посреди Лондона?
 
 - id: nelson-nebo-povsyudu
   title: "Небо повсюду"
@@ -759,6 +1012,47 @@
     guilt_conscience: >-
       Люди в кругу рассказывают ему самое стыдное, а он платит им выдумкой. Извиняться придётся перед каждым.
 
+- id: samarskiy-raduga-dlya-druga
+  title: "Радуга для друга"
+  author: Михаил Самарский
+  year: 2009
+  original_language: ru
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [animal_friend]
+  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, dogs, blind_deaf]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Лабрадор Трисон окончил школу собак-поводырей и очень гордится профессией. Его новый подопечный — тринадцатилетний Сашка, потерявший зрение в аварии. Вдвоём они заново осваивают двор, улицу и магазины, куда с собакой пускают далеко не всегда. Рассказывает сам Трисон: ворчит на глупые клички, удивляется людской чёрствости и радуется каждой Сашкиной победе. Но однажды друзей разлучают, и псу приходится искать дорогу назад.
+  retellings:
+    animal_friend: >-
+      Для прохожих он просто собака в шлейке, а для Сашки — возможность самому выйти из дома.
+    illness_disability: >-
+      Сашке мешает не только слепота, но и люди, которые не пускают его с поводырём на порог.
+
+- id: sempl-kuda-ty-propala-bernadett
+  title: "Куда ты пропала, Бернадетт?"
+  author: Мария Семпл
+  year: 2012
+  original_language: en
+  genre: humour
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [family_secret]
+  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, mother, satire, polar]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    За отличный табель пятнадцатилетняя Би просит у родителей поездку в Антарктиду. Для её мамы Бернадетт это катастрофа: когда-то знаменитый архитектор, она так избегает людей, что даже покупки поручает помощнице из интернета. Война с мамашами из школы доходит до оползня, муж зовёт психиатра, и перед самым отъездом Бернадетт исчезает. Би собирает письма, счета и протоколы, чтобы понять, что случилось, и отказывается верить, что мамы нет.
+  retellings:
+    vocation: >-
+      Человек, созданный придумывать и строить, без своего дела становится стихийным бедствием для всей округи.
+  hooks:
+    family_secret: >-
+      Что за история двадцать лет назад заставила маму бросить работу? У Би есть толстая папка чужих писем и билет на край света.
+
 - id: shmidt-obretaya-yupiter
   title: "Обретая Юпитер"
   author: Гэри Шмидт
@@ -778,6 +1072,24 @@
       На ферме Джозефа ни о чём не расспрашивают: дают ведро, учат доить и ждут. Джек ведёт счёт его улыбкам.
     friendship: >-
       Джеку советуют держаться от новенького подальше, а он в мороз идёт с ним в школу пешком. Каждый день.
+
+- id: shusterman-bezdna-chellendzhera
+  title: "Бездна Челленджера"
+  author: Нил Шустерман
+  year: 2015
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [illness_disability]
+  tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, mind, drawing, sea, medicine]
+  confirmed_by: https://beta.livelib.ru/review/5310424-bezdna-chellendzhera-nil-shusterman
+  annotation: >-
+    Пятнадцатилетний Кейден хорошо учится, рисует и придумывает с друзьями компьютерную игру. А ещё он плывёт на корабле к самой глубокой впадине океана, и капитан с попугаем тянут его каждый на свою сторону. Родители видят только, что сын часами бродит по улицам и уверен, будто его хотят убить. Постепенно становится ясно, как связаны палуба и больничное отделение. Писатель создал этот роман вместе с сыном, который сам прошёл через болезнь.
+  retellings:
+    illness_disability: >-
+      Бездна никуда не денется и ещё будет звать. Но Кейден теперь знает, что со дна поднимаются и что наверху его ждут.
 
 - id: sinkay-ona-i-eyo-kot
   title: "Она и её кот"
@@ -911,6 +1223,71 @@
     first_love: >-
       Остров, куда ходит только паром, худшая зима в жизни — и парень, который смотрит на Мэгги без тени осуждения.
 
+- id: stark-chudaki-i-zanudy
+  title: "Чудаки и зануды"
+  author: Ульф Старк
+  year: 1984
+  original_language: sv
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: short
+  main_themes: [comic_trouble]
+  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparents, grandparent_loss, mother]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мама забыла про двенадцатый день рождения Симоны, перевезла её к своему занудному другу и при переезде потеряла собаку. В новой школе учительница по ошибке называет её Симоном, и Симона не спорит. Теперь она мальчишка, причём самый отчаянный в классе: дерётся, срывает уроки и не знает, как быть с физкультурой и с одноклассником, который ей нравится. А домой заявляется дедушка, сбежавший из больницы, чтобы последние дни провести со своими.
+  retellings:
+    divorce: >-
+      Маминого избранника Симона заранее записала в зануды. При ближайшем рассмотрении и он оказывается чудаком, то есть своим.
+    grief: >-
+      Дедушка знает, что уходит, и устраивает из прощания праздник в саду.
+  hooks:
+    comic_trouble: >-
+      Из имени пропала одна буква, и вот уже целую неделю приходится быть главным хулиганом класса.
+
+- id: stayn-iskusstvo-bega-pod-dozhdyom
+  title: "Искусство бега под дождём"
+  other_titles: ["Гонки на мокром асфальте", "Невероятный мир глазами Энцо"]
+  author: Гарт Стайн
+  year: 2008
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [animal_friend]
+  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, dogs, pet_loss, cancer, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Старый пёс Энцо изучил людей по телевизору и уверен, что в следующей жизни сам станет человеком. В последний свой вечер он вспоминает жизнь рядом с Денни, автогонщиком из Сиэтла. Он видел, как хозяин влюбился, как родилась маленькая Зои, и первым учуял болезнь хозяйки. А потом Денни пришлось годами бороться за право растить дочь. Энцо знал всю правду и отдал бы что угодно за возможность сказать хоть слово.
+  retellings:
+    grief: >-
+      Денни лучше всех ездит по мокрой трассе: не дёргает руль и смотрит на следующий поворот. Так же он проходит худшие годы своей жизни.
+  hooks:
+    animal_friend: >-
+      У него нет ни больших пальцев, ни дара речи, зато есть твёрдые взгляды на гонки, ворон и на то, как не дать хозяину сдаться.
+
+- id: styuart-malchik-sdelannyy-iz-kubikov
+  title: "Мальчик, сделанный из кубиков"
+  author: Кит Стюарт
+  year: 2016
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [games, loved_one_ill]
+  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, father, sibling_loss]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Алекс любит восьмилетнего сына Сэма, но боится его: у Сэма аутизм, и любая прогулка может кончиться криком. Годами он прятался на работе, а теперь остался и без работы, и без семьи, на надувном матрасе у друга. Однажды он заходит в мир, который сын строит в «Майнкрафте». Там понятные правила, там Сэм спокоен и разговорчив, и помощь нужна уже папе. Они начинают строить замок. Автор опирался на опыт собственной семьи.
+  retellings:
+    games: >-
+      Со стороны кажется, что ребёнок просто уткнулся в экран. Стоит взять второй джойстик — и видно, сколько он там придумал и хочет рассказать.
+    loved_one_ill: >-
+      Алекс привык видеть в сыне задачу, которую надо решить. Среди кубиков он наконец знакомится с человеком.
+
 - id: tan-pribytie
   title: "Прибытие"
   other_titles: ["The Arrival"]
@@ -975,6 +1352,28 @@
   hooks:
     unsolved_mystery: >-
       Картина больше века висит в музее у всех на виду, и никто ещё не прочёл спрятанную в ней подсказку.
+
+- id: uells-kot-po-imeni-alfi
+  title: "Кот по имени Алфи"
+  author: Рейчел Уэллс
+  year: 2014
+  original_language: en
+  series: "Алфи"
+  genre: realism
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [animal_heroes]
+  tags: [protector, family_home, animals_nature, real_world, set_today, warm, moving, ends_well, easy, creature_lead, some_romance, niche, note_loved_one_death, note_animal_death, note_animal_cruelty, note_domestic_abuse, note_mental_illness, note_alcohol, note_hunger, cats]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    После смерти старой хозяйки домашнего кота Алфи собираются сдать в приют, и он уходит на улицу. Наголодавшись, он решает больше не зависеть от одного человека и заводит себе на лондонской Эдгар-роуд сразу четыре дома. В каждом его кормят, и в каждом кому-то плохо: после развода, от одиночества, с новорождённым, в чужой стране. Алфи берётся перезнакомить своих людей. А когда у одной из хозяек появляется опасный ухажёр, идёт на большой риск.
+  retellings:
+    loneliness: >-
+      На одной улице живут люди, которым очень не хватает друг друга. Замечает это только кот.
+  hooks:
+    animal_heroes: >-
+      Четыре дома, четыре миски и ни минуты покоя: у приходящего кота очень плотный график.
 
 - id: uest-rasstoyanie-mezhdu-nami
   title: "Расстояние между нами"
@@ -1042,6 +1441,94 @@
   hooks:
     first_love: >-
       Он безупречно сыграл её парня, эффектно с ней расстался и исчез. Джия даже не спросила, как его зовут.
+
+- id: uilson-devchonki-i-lyubov
+  title: "Девчонки и любовь"
+  other_titles: ["Девчонки в поисках любви"]
+  author: Жаклин Уилсон
+  year: 1997
+  original_language: en
+  series: "Девчонки"
+  genre: realism
+  age: [12, 14]
+  best_age: 13
+  length: medium
+  main_themes: [first_love, peer_pressure]
+  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, girls_friendship, lies, step_parent, weight, drawing]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Тринадцатилетней Элли не нравятся ни её очки, ни кудри, ни фигура, а тут ещё у подруги Надин появился парень. Чтобы не отстать, Элли рассказывает про своего красавца Дэна. Дэн и правда существует и даже пишет ей письма, только он младше её и нелеп до невозможности. Пока она выпутывается из вранья и воюет дома с отцом и мачехой, становится ясно, что взрослый ухажёр Надин добивается своего слишком настойчиво и её пора выручать.
+  retellings:
+    peer_pressure: >-
+      Кажется, что пара есть у всех и надо срочно догонять. Три подруги на собственных шишках выясняют, что спешить некуда.
+    appearance: >-
+      Элли рисует себя слонихой рядом с красавицами подругами и одна не замечает, какая она остроумная и живая.
+  hooks:
+    first_love: >-
+      Выдуманный Дэн прекрасен. Настоящий Дэн собирается приехать в гости.
+
+- id: uilson-lola-roza
+  title: "Лола Роза"
+  author: Жаклин Уилсон
+  year: 2003
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [unsafe_home, early_responsibility]
+  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, mother, father, cancer, runaway]
+  confirmed_by: https://beta.livelib.ru/review/714485-lola-roza-zhaklin-uilson
+  annotation: >-
+    Когда отец впервые поднимает руку не только на маму, но и на Джейни, они с младшим братом той же ночью бегут в Лондон. В сумке лотерейный выигрыш, имена у всех новые: Джейни теперь шикарная Лола Роза. Но деньги тают, мама ведёт себя легкомысленнее детей, а потом попадает в больницу. Лола Роза остаётся за старшую в чужом городе. Просить о помощи страшно: вдруг об этом узнает отец и найдёт их?
+  retellings:
+    unsafe_home: >-
+      Папа бывает ласковым и всегда потом жалеет, но ждать следующего раза нельзя. В его вспышках Джейни не виновата, что бы она ни сказала перед этим.
+    early_responsibility: >-
+      Лола Роза кормит брата, утешает маму и храбрится до последнего. Самый взрослый её поступок — разыскать тётю и позвать на помощь.
+    loved_one_ill: >-
+      Девочка пытается выторговать мамино здоровье, заставляя себя смотреть на страшных акул. Но болезнь не зависит от того, достаточно ли ты стараешься.
+
+- id: uilson-razrisovannaya-mama
+  title: "Разрисованная мама"
+  author: Жаклин Уилсон
+  year: 1999
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [loved_one_ill, early_responsibility]
+  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, mother, drinking_parent, learning_difficulty, foster_family]
+  confirmed_by: http://bibliogid.ru/podrobno/1861-uilson-zh-razrisovannaya-mama
+  annotation: >-
+    Долфин считает свою маму, с ног до головы покрытую татуировками, самой волшебной на свете. Правда, Мэриголд может не прийти ночевать или потратить последние деньги на гору кексов. Старшая дочь Стар устала быть в семье взрослой и уезжает к нашедшемуся отцу. Долфин остаётся с мамой одна как раз тогда, когда той становится совсем плохо. Позвонить врачам — значит выдать тайну, которую сёстры берегли всю жизнь.
+  retellings:
+    loved_one_ill: >-
+      Вызвать маме скорую кажется Долфин предательством. На самом деле с этого звонка у мамы впервые появляется шанс вылечиться.
+    early_responsibility: >-
+      Одна сестра больше не может и уезжает, другая остаётся. Ни одна из них не должна была тащить это на себе.
+
+- id: uoker-sem-sposobov-tebya-zavoevat
+  title: "Семь способов тебя завоевать"
+  author: Кристин Уокер
+  year: 2012
+  original_language: en
+  genre: romance
+  age: [13, 16]
+  best_age: 14
+  length: medium
+  main_themes: [first_love, new_kid]
+  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, romantic_comedy, enemies_to_lovers, public_shame, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Из-за папиной карьеры отличницу Блайт переводят в школу, где он директор. Хуже того, там её уже знают: в прошлом году по сети разошлось её фото с пальцем в носу. В отместку за насмешки Блайт добивается запрета любимой школьной игры, охоты за предметами по подсказкам, и становится всеобщим врагом. Исправить дело можно, только устроив игру подпольно, за спиной у отца. И вместе с Люком, который высмеивал её громче всех.
+  retellings:
+    new_kid: >-
+      Репутация пришла в школу раньше самой Блайт. Месть делает только хуже, а вот общая авантюра помогает.
+  hooks:
+    first_love: >-
+      Дочь директора и язвительный редактор школьной газеты объявляют друг другу войну, а оказываются сообщниками.
 
 - id: viven-spisok
   title: "Список"
@@ -1150,3 +1637,45 @@
   hooks:
     first_love: >-
       Между ними два оконных стекла и строжайший запрет прикасаться. Олли пишет на стекле свой электронный адрес.
+
+- id: zappia-ya-tebya-vydumala
+  title: "Я тебя выдумала"
+  author: Франческа Заппиа
+  year: 2015
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [illness_disability, first_love]
+  tags: [outsider, school_life, new_school_moving, real_world, set_today, twist, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_domestic_abuse, note_bullying, note_sexual_violence, note_suicide_mention, note_profanity, note_alcohol, enemies_to_lovers, mind, sibling_loss]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    У Алекс шизофрения, и она фотографирует всё подряд, чтобы потом проверить, что было на самом деле. Ей нужно продержаться выпускной год в новой школе так, чтобы никто не узнал о диагнозе. Но в первый же день она узнаёт в угрюмом отличнике Майлзе мальчика, с которым в детстве выпускала омаров из магазинного аквариума. А ведь его она считала своей первой галлюцинацией. В школе к тому же творится неладное — только кто поверит Алекс?
+  retellings:
+    illness_disability: >-
+      Алекс не может доверять собственным глазам и учится доверять людям, у которых можно спросить. Согласиться на лечение — тоже её собственный выбор.
+  hooks:
+    first_love: >-
+      Они портят друг другу учебники и шкафчики, и Алекс почти счастлива. Осталось убедиться, что он существует.
+
+- id: zusak-ya-poslannik
+  title: "Я — посланник"
+  author: Маркус Зусак
+  year: 2002
+  original_language: en
+  genre: realism
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [self_acceptance, unsolved_mystery]
+  tags: [quiet_observer, protector, among_friends, investigation, real_world, set_today, gripping, inspiring, funny, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_profanity, note_sexual_content, note_loved_one_death, ordinary_hero, unrequited_love, dogs, team_of_friends]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Девятнадцатилетний Эд водит такси, играет с друзьями в карты, безнадёжно влюблён в Одри и ничего от себя не ждёт. Но после того как он случайно задерживает грабителя, ему приходит бубновый туз с тремя адресами. По каждому живёт человек, которому нужна помощь: одинокая старушка, босоногая бегунья, женщина, которую мучает муж. Что делать, не сказано. Отказаться не дадут. А в колоде ещё три туза, и неизвестно, кто их шлёт.
+  retellings:
+    self_acceptance: >-
+      Эд считает себя образцовым неудачником. Между тем, чтобы изменить чью-то жизнь, ему порой хватает рожка мороженого или новой гирлянды.
+  hooks:
+    unsolved_mystery: >-
+      В почтовом ящике игральная карта, на ней три адреса и время. Подписи нет.
