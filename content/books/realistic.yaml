@@ -20,6 +20,26 @@
     comic_trouble: >-
       Позвать человека в кино можно за пять секунд. Этим двоим нужны подставная лотерея и расчёт на десять ходов вперёд.
 
+- id: aleksander-krossover
+  title: "Кроссовер"
+  author: Кваме Александер
+  year: 2014
+  original_language: en
+  genre: realism
+  age: [11, 15]
+  best_age: 13
+  length: medium
+  main_themes: [sport, siblings]
+  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, ball_games, twins, father, parent_loss, anger]
+  annotation: >-
+    Близнецы Джош и Джордан — звёзды школьной баскетбольной команды, а финтам их учил отец, бывший профессионал. Они всегда были заодно, но у Джордана появляется девушка, и Джош остаётся один. Обида копится, пока не выплёскивается прямо на площадке. Между тем близится финал, а папа отшучивается от одышки и ни за что не идёт к врачу. Джош рассказывает об этом сезоне короткими стихами, в которых слышны рэп и стук мяча.
+  retellings:
+    siblings: >-
+      Один пас, брошенный со всей злости, — и брат с тобой не разговаривает. Возвращать его Джошу придётся дольше, чем место в команде.
+  hooks:
+    sport: >-
+      Строчки здесь разгоняются, делают обманный шаг и летят в кольцо: целый матч умещается на одной странице.
+
 - id: aoyama-vy-naydyote-eto-v-biblioteke
   title: "Вы найдёте это в библиотеке"
   author: Митико Аояма
@@ -166,6 +186,27 @@
     loneliness: >-
       Пока поговорить не с кем, рядом держится книжная Джейн: её тоже никто не любил, а она выросла умной и нужной.
 
+- id: britt-lui-sredi-prizrakov
+  title: "Луи среди призраков"
+  author: Фанни Бритт, Изабель Арсено
+  year: 2016
+  original_language: fr
+  genre: realism
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [divorce, loved_one_ill]
+  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, father, shyness]
+  annotation: >-
+    Луи уже достаточно большой, чтобы понимать: папа плачет из-за вина. Поэтому они с мамой и младшим братом живут теперь в городской квартире с видом на шоссе, а в прежний дом ездят в гости. Луи замечает всё — мамину тревогу, папины попытки бросить — и молчит. Молчит он и рядом с Билли, девочкой в очках, которая одна в школе не боится хулиганов. Графический роман о лете, за которое ему нужно набраться смелости и заговорить с ней.
+  retellings:
+    divorce: >-
+      Луи любит обоих и не может починить ни папу, ни семью. Зато может выходить раненого енота и быть рядом с братом.
+    loved_one_ill: >-
+      Папа то держится, то срывается, и от сыновей это не зависит. Пойти лечиться он должен сам.
+    fear_courage: >-
+      Самый большой подвиг в этой книге — несколько шагов через школьный двор к девочке с книжкой.
+
 - id: buye-vsyo-iz-za-mistera-terrapta
   title: "Всё из-за мистера Террапта"
   author: Роб Буйе
@@ -254,6 +295,64 @@
   hooks:
     first_love: >-
       Принцессе нельзя опаздывать, сутулиться и влюбляться в собственного телохранителя. Изуми не даётся ни один пункт.
+
+- id: elston-10-svidaniy-vslepuyu
+  title: "10 свиданий вслепую"
+  author: Эшли Элстон
+  year: 2019
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [heartbreak, first_love]
+  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, romantic_comedy, breakup, winter_holidays, grandparents, friends_drifting, new_baby]
+  annotation: >-
+    Софи мечтала провести рождественские каникулы со своим парнем, но случайно услышала, что ему с ней скучно. С разбитым сердцем она едет к бабушке, где собралась вся огромная шумная родня. Бабушка находит лекарство: десять дней, десять свиданий вслепую, кавалеров по очереди выбирают родственники. Дяди и тёти делают ставки, бывший просится назад, а Софи заново сближается с кузенами и соседом Уэсом, от которых когда-то отдалилась.
+  retellings:
+    heartbreak: >-
+      Ради парня Софи незаметно отошла от всех, с кем ей было весело. После разрыва выясняется, что её место среди них никто не занял.
+  hooks:
+    first_love: >-
+      Сегодня кавалера выбирает дедушка, завтра тётя, а там дойдёт очередь и до вредных кузин. На одно из свиданий велено явиться в костюме для вертепа.
+
+- id: epplgeyt-krenshou
+  title: "Креншоу"
+  other_titles: ["Говорящий кот Креншоу"]
+  author: Кэтрин Эпплгейт
+  year: 2015
+  original_language: en
+  genre: realism
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [poverty]
+  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, no_romance, niche, note_hunger, note_illness, cats, father]
+  annotation: >-
+    Джексон собирается стать учёным и верит только фактам. Факты такие: дома кончается еда, родители распродают вещи и слишком бодро шутят. Однажды семья уже жила в машине, и похоже, всё повторяется. Именно теперь возвращается Креншоу — огромный кот, воображаемый друг его детства, любитель пенных ванн. Джексон для такого слишком взрослый и гонит его прочь. Но кот не уйдёт, пока мальчик не скажет вслух то, что чувствует.
+  retellings:
+    poverty: >-
+      Родители бодрятся ради Джексона, а он — ради них. Легче становится, когда он просит говорить ему правду, даже невесёлую.
+
+- id: eriksen-ostorozhno-pitbul-terye
+  title: "Осторожно, Питбуль-Терье!"
+  author: Эндре Люнд Эриксен
+  year: 2002
+  original_language: "no"
+  series: "Питбуль-Терье"
+  genre: realism
+  age: [11, 13]
+  best_age: 12
+  length: short
+  main_themes: [friendship, early_responsibility]
+  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, mother, panic, drinking_parent, winter_holidays]
+  annotation: >-
+    В класс к Джиму приходит огромный новенький по имени Терье, пугает всех своим питбулем и объявляет Джима лучшим другом. Согласия он не спрашивает, а заодно занимает его бункер на берегу. Джиму только этого не хватало: дружить с таким — значит самому стать посмешищем. К тому же скоро Рождество, а мама из-за своих страхов не выходит из дома, так что покупки и праздник на нём. Впрочем, у Терье дома тоже есть что скрывать.
+  retellings:
+    friendship: >-
+      Приятели, за которых Джим так держится, вечно ставят условия. Нелепый Терье не ставит никаких.
+    early_responsibility: >-
+      Джим ходит за продуктами и бережёт маму от любых волнений. Какое облегчение — встретить человека, которому не надо объяснять, как это бывает.
 
 - id: fitspatrik-moya-zhizn-po-sosedstvu
   title: "Моя жизнь по соседству"
@@ -656,6 +755,28 @@
     first_love: >-
       У них есть ночной поезд, ночной концерт и ночное купание. Чарли пока не знает, почему Кэти всегда занята днём.
 
+- id: kyoyper-otel-bolshaya-l
+  title: "Отель «Большая Л»"
+  author: Шурд Кёйпер
+  year: 2014
+  original_language: nl
+  genre: realism
+  age: [12, 15]
+  best_age: 13
+  length: medium
+  main_themes: [comic_trouble, early_responsibility]
+  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, football, father, business, parent_loss]
+  annotation: >-
+    Тринадцатилетний Кос выигрывает с командой чемпионат, и прямо на матче у его отца случается сердечный приступ. Мамы уже три года нет, так что семейный отель у моря остаётся на Коса и трёх его невозможных сестёр. Папе они врут, что всё прекрасно, хотя постояльцы бунтуют, а отель вот-вот отберут за долги. Отбор в клуб мечты совпадает с конкурсом красоты, где можно выиграть деньги. Обо всём этом Кос рассказывает старому магнитофону.
+  retellings:
+    siblings: >-
+      Сёстры кажутся Косу существами с другой планеты, пока он не замечает, что каждая по-своему тоскует по маме.
+    early_responsibility: >-
+      Четверо детей тянут отель, потому что папе в больнице нельзя волноваться. Получаться начинает, когда они перестают воевать друг с другом.
+  hooks:
+    comic_trouble: >-
+      В один и тот же день Косу надо блеснуть на футбольном поле и победить в конкурсе красоты. Среди девушек.
+
 - id: li-rodstvennye-dushi-v-seule
   title: "Родственные души в Сеуле"
   author: Сьюзан Ли
@@ -903,6 +1024,26 @@
     first_love: >-
       Новенький из оркестра каждое утро является в притихший дом с выпечкой и гитарой, и Ленни с ужасом замечает, что ждёт его.
 
+- id: novak-moya-zhizn-s-malchikami-uolter
+  title: "Моя жизнь с мальчиками Уолтер"
+  author: Али Новак
+  year: 2014
+  original_language: en
+  genre: romance
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [first_love]
+  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, love_triangle, foster_family, parent_loss, gifted]
+  annotation: >-
+    Шестнадцатилетняя отличница Джеки теряет в аварии родителей и сестру и переезжает из Нью-Йорка на ранчо в Колорадо, к маминой подруге. В доме двенадцать детей, почти все мальчишки, и о тишине, расписании и очереди в ванную тут не слыхали. Джеки держится за свою безупречность, чтобы не расплакаться. Но тихий Алекс становится ей слишком дорог, его брат Коул выводит из себя слишком часто, а у этих двоих давние счёты.
+  retellings:
+    grief: >-
+      Джеки боится, что радоваться в новом доме — значит забыть своих. Шумные Уолтеры никого не заменяют, они просто подвигаются и дают ей место.
+  hooks:
+    first_love: >-
+      С одним братом спокойно, с другим невозможно, и с обоими каждое утро надо завтракать за одним столом.
+
 - id: o-xoxo-tseluyu-obnimayu
   title: "ХОХО. Целую, обнимаю"
   other_titles: ["XOXO"]
@@ -1086,7 +1227,7 @@
   tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, mind, drawing, sea, medicine]
   confirmed_by: https://beta.livelib.ru/review/5310424-bezdna-chellendzhera-nil-shusterman
   annotation: >-
-    Пятнадцатилетний Кейден хорошо учится, рисует и придумывает с друзьями компьютерную игру. А ещё он плывёт на корабле к самой глубокой впадине океана, и капитан с попугаем тянут его каждый на свою сторону. Родители видят только, что сын часами бродит по улицам и уверен, будто его хотят убить. Постепенно становится ясно, как связаны палуба и больничное отделение. Писатель создал этот роман вместе с сыном, который сам прошёл через болезнь.
+    Пятнадцатилетний Кейден хорошо учится, рисует и придумывает с друзьями компьютерную игру. А ещё он плывёт на корабле к самой глубокой впадине океана, и капитан с попугаем тянут его каждый на свою сторону. Родители видят только, что сын часами бродит по улицам и уверен, будто его хотят убить. Постепенно становится ясно, как связаны палуба и больничное отделение. Писатель опирался на опыт своего сына, который сам прошёл через болезнь.
   retellings:
     illness_disability: >-
       Бездна никуда не денется и ещё будет звать. Но Кейден теперь знает, что со дна поднимаются и что наверху его ждут.
@@ -1268,6 +1409,25 @@
     animal_friend: >-
       У него нет ни больших пальцев, ни дара речи, зато есть твёрдые взгляды на гонки, ворон и на то, как не дать хозяину сдаться.
 
+- id: sted-shpion-i-lzhets
+  title: "Шпион и лжец"
+  author: Ребекка Стед
+  year: 2012
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [friendship, bullying]
+  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, friends_drifting, lies, mother]
+  annotation: >-
+    Папа семиклассника Джорджа потерял работу, и семья перебралась из своего дома в бруклинскую квартиру. Мама пропадает в больнице, лучший друг пересел за стол к крутым, в классе не дают прохода. В подвале Джордж видит объявление шпионского клуба и знакомится с мальчиком, который не ходит в школу и следит за соседом в чёрном. Задания становятся всё рискованнее. И всё труднее понять, кто в этой игре говорит неправду и зачем.
+  retellings:
+    friendship: >-
+      Оба мальчика кое-что выдумали, потому что оба боятся. Дружить по-настоящему они начинают после разоблачения.
+    bullying: >-
+      Джордж убеждает себя, что насмешки — мелкие точки, которых в большой картине не видно. Но больно-то сейчас, и менять правила тоже можно сейчас, сообща.
+
 - id: styuart-malchik-sdelannyy-iz-kubikov
   title: "Мальчик, сделанный из кубиков"
   author: Кит Стюарт
@@ -1288,6 +1448,27 @@
     loved_one_ill: >-
       Алекс привык видеть в сыне задачу, которую надо решить. Среди кубиков он наконец знакомится с человеком.
 
+- id: svingen-ballada-o-slomannom-nose
+  title: "Баллада о сломанном носе"
+  author: Арне Свинген
+  year: 2012
+  original_language: "no"
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [poverty, early_responsibility]
+  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, music, combat_sports, drinking_parent, mother, shyness]
+  annotation: >-
+    Барту скоро тринадцать, он ходит на бокс, где пока никого не ударил, и тайком поёт оперные арии. Получается только в запертой ванной: при слушателях голос срывается. В школе не знают ни об этом, ни о том, что живёт он в социальном доме среди наркоманов, а его добрая мама пьёт. Но одноклассница Ада совершенно не умеет хранить секреты. И вот Барт уже записан на школьный концерт, а сама Ада стоит у него на пороге.
+  retellings:
+    poverty: >-
+      Барт больше всего боится, что кто-то увидит его подъезд. Когда это случается, он вывешивает объявление и зовёт соседей на уборку.
+    early_responsibility: >-
+      Барт любит маму и давно не верит её обещаниям. Ему очень пригодится бабушка, перед которой можно больше не притворяться.
+    fear_courage: >-
+      Выйти на ринг и получить по носу для него куда проще, чем спеть при одном-единственном человеке.
+
 - id: tan-pribytie
   title: "Прибытие"
   other_titles: ["The Arrival"]
@@ -1306,6 +1487,25 @@
   retellings:
     emigration: >-
       Когда не можешь прочесть ни одной вывески, остаётся рисовать в блокноте и показывать пальцем. И почти каждый, кто останавливается помочь, сам когда-то приехал.
+
+- id: tompson-banka-so-svetlyachkami
+  title: "Банка со светлячками"
+  author: Лиза Томпсон
+  year: 2018
+  original_language: en
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [unsafe_home]
+  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, mother, ciphers]
+  annotation: >-
+    Среди ночи мама увозит одиннадцатилетнего Нейта из дома, подальше от своего сожителя Гэри. Они прячутся в заброшенном холодном коттедже. Потом мама уезжает за продуктами и не возвращается. Нейт, который боится темноты, остаётся один и не смеет позвать на помощь: вдруг их найдёт Гэри? Компанию ему составляют давно забытый воображаемый друг и девочка из соседней усадьбы, разгадывающая старую цепочку загадок.
+  retellings:
+    unsafe_home: >-
+      Гэри начинал с мелких правил, а дошёл до того, что оставил ребёнка без света. Так обращаться с людьми нельзя, даже если не остаётся синяков.
+    fear_courage: >-
+      Нейт по-прежнему боится темноты, но растапливает печку, находит еду и доживает до утра. А потом ещё до одного.
 
 - id: tompson-malchik-zolotaya-rybka
   title: "Мальчик Золотая Рыбка"
@@ -1616,6 +1816,27 @@
   hooks:
     quiet_joys: >-
       Целый квартал книжных лавок, запах старой бумаги, кофейня за углом и никакой спешки.
+
+- id: yang-amerikanets-kitayskogo-proishozhdeniya
+  title: "Американец китайского происхождения"
+  author: Джин Люэнь Янг
+  year: 2006
+  original_language: en
+  genre: realism
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [emigration, self_acceptance]
+  tags: [outsider, school_life, new_school_moving, real_world, magic_nearby, last_century, funny, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, graphic_novel, note_bullying, note_discrimination, note_violence, ethnic_roots, east_asia]
+  annotation: >-
+    Джин — единственный китаец в американском классе, и ему так надоели шутки про съеденных собак, что он готов стать кем угодно другим. Царя обезьян не пускают на пир богов, потому что он обезьяна, и он приказывает подданным носить обувь. К белокурому Дэнни каждый год приезжает китайский кузен, ходячая карикатура, после чего приходится менять школу. Три истории этого комикса кажутся совсем разными, пока не сходятся в одну.
+  retellings:
+    emigration: >-
+      Джин завивает волосы и сторонится новенького с Тайваня, лишь бы сойти за своего. Чем лучше получается, тем меньше остаётся самого Джина.
+    self_acceptance: >-
+      Царь обезьян пятьсот лет лежит под горой, хотя выбраться мог в любую минуту: достаточно было вернуть себе собственный облик.
+    prejudice: >-
+      Все дразнилки про китайцев собраны здесь в одного персонажа, и смеяться над ним очень быстро становится неловко.
 
 - id: yun-ves-etot-mir
   title: "Весь этот мир"
