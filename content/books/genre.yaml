@@ -1,3 +1,120 @@
+- id: aberkrombi-polkorolya
+  title: "Полкороля"
+  author: Джо Аберкромби
+  year: 2014
+  original_language: en
+  series: "Море Осколков"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [intrigue]
+  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, norse_myths, royal_court, visible_difference, sea, antihero]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Принц Ярви родился с искалеченной рукой и готовился в советники, а не в воины. Но отец и брат убиты, и ему достаётся трон страны, где уважают только силу. Царствует он недолго: преданный своими, Ярви оказывается рабом на вёслах торговой галеры. Ни щита, ни меча ему не удержать, зато он знает языки, травы и людские слабости. С горсткой таких же беглецов он идёт через ледяную пустыню домой, потому что поклялся отомстить.
+  retellings:
+    self_acceptance: >-
+      Ярви с детства слышал, что он полчеловека, а товарищам по веслу оказался нужен именно такой, с его головой.
+  hooks:
+    intrigue: >-
+      В мире секир и боевых ладей самым опасным оказывается парень, который умеет слушать и считать ходы.
+    quest: >-
+      Шестеро беглых рабов, снег до горизонта и погоня за спиной.
+
+- id: adeyemi-deti-krovi-i-kostey
+  title: "Дети крови и костей"
+  author: Томи Адейеми
+  year: 2018
+  original_language: en
+  series: "Наследие Ориши"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 15
+  length: long
+  main_themes: [quest]
+  tags: [rebel, journey, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_persecution, note_discrimination, note_sexual_violence, note_domestic_abuse, note_abduction, global_south, warrior_girl, epic_fantasy, enemies_to_lovers]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Зели была маленькой, когда из Ориши исчезла магия и солдаты короля казнили её мать. Таких, как она, узнают по белым волосам и держат за людей низшего сорта. Случайно она помогает сбежать принцессе Амари, укравшей свиток, который пробуждает дар. Если до солнцестояния доставить три святыни на священный остров, магия вернётся навсегда. По следу девушек идёт наследный принц, с ужасом замечающий в себе то, что обязан истребить.
+  retellings:
+    prejudice: >-
+      Зели выглядит бесстрашной, но боится всегда: так живёт каждый, кого стража останавливает за цвет волос.
+  hooks:
+    quest: >-
+      Верхом на рогатой львице, через джунгли и пустыню, к острову, который появляется раз в году.
+    myths: >-
+      Вместо эльфов и замков здесь боги народа йоруба и десять кланов магов, от повелителей огня до жнецов душ.
+
+- id: ahdie-yarost-i-rassvet
+  title: "Ярость и рассвет"
+  author: Рене Ахдие
+  year: 2015
+  original_language: en
+  series: "Ярость и рассвет"
+  standalone: false
+  genre: fantasy
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [magic_love]
+  tags: [rebel, new_school_moving, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, retold_tale, enemies_to_lovers, royal_court, global_south, love_triangle]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Юный халиф Хорасана берёт одну жену за другой, и каждую на рассвете казнят. Шестнадцатилетняя Шахразада вызывается сама: среди погибших была её лучшая подруга. Она собирается дожить до утра с помощью недосказанной сказки, найти у чудовища слабое место и убить его. Но рассвет проходит за рассветом, а вместо безумца перед ней измученный бессонницей человек, который что-то скрывает. Тем временем за стенами дворца её друг детства поднимает мятеж.
+  hooks:
+    magic_love: >-
+      Она пришла во дворец с планом мести, и в этом плане было учтено всё, кроме того, что ей захочется его выслушать.
+    intrigue: >-
+      Почему именно на рассвете и почему шёлковым шнуром? Во дворце знают ответ несколько человек, и все молчат.
+
+- id: arden-medved-i-solovey
+  title: "Медведь и Соловей"
+  author: Кэтрин Арден
+  year: 2017
+  original_language: en
+  series: "Зимняя ночь"
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [myths]
+  tags: [rebel, outsider, family_home, past_era, magic_nearby, long_ago, dark, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_domestic_abuse, note_corporal_punishment, note_sexual_violence, note_hunger, note_mental_illness, note_animal_death, slavic_folklore, russian_history, witches, horses, step_parent, girls_rights]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Вася, дочь боярина из северной лесной глуши, видит домового, болтает с русалкой и понимает лошадей. Из Москвы приезжают набожная мачеха и молодой священник, и деревне запрещают оставлять духам хлеб. Хранители дворов слабеют, зимы лютуют, мертвецы стучатся в двери, а в чаще просыпается одноглазый Медведь, который кормится страхом. Васю зовут ведьмой и прочат ей замужество или монастырь, но защитить родных может только она, да ещё сам Морозко.
+  retellings:
+    being_different: >-
+      За то самое, из-за чего на Васю косится вся деревня, этой деревне стоило бы сказать ей спасибо.
+  hooks:
+    myths: >-
+      Семья спит на печи, за стеной трещит мороз, а голодный домовой из последних сил держит дверь.
+
+- id: aveyard-alaya-koroleva
+  title: "Алая королева"
+  author: Виктория Авеярд
+  year: 2015
+  original_language: en
+  series: "Алая королева"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [intrigue, against_the_system]
+  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, royal_court, love_triangle, superheroes, rich_and_poor]
+  confirmed_by: https://beta.livelib.ru/review/1997251-alaya-koroleva-viktoriya-aveyard
+  annotation: >-
+    У семнадцатилетней воровки Мэры алая кровь, а значит, её ждут нищета и фронт. Правят страной Серебряные, которым послушны огонь, металл и чужие мысли. Попав в дворцовую прислугу, Мэра на глазах у всей знати выпускает молнию. Чтобы скрыть невозможное, король объявляет её потерянной аристократкой и обручает с младшим сыном. Она учится танцевать и лгать, тайком помогает повстанцам и никак не решит, которому из двух принцев можно довериться.
+  hooks:
+    intrigue: >-
+      Мэре нельзя ни покраснеть, ни порезаться: её выдаст цвет крови. А будущая свекровь умеет читать мысли.
+    against_the_system: >-
+      Вся власть держится на том, что у простых людей не бывает дара. И тут у служанки с пальцев срывается молния.
+    magic_love: >-
+      С одним братом она обручена, с другим по ночам разучивает танцы, и оба повелевают огнём.
+
 - id: ayatsudzi-ubiystva-v-desyatiugolnom-dome
   title: "Убийства в десятиугольном доме"
   author: Юкито Аяцудзи
@@ -15,6 +132,30 @@
   hooks:
     whodunit: >-
       Они прочли все детективы про отрезанный от мира остров и всё равно туда поехали. Разгадка уместится в одну короткую реплику.
+
+- id: bardugo-ten-i-kost
+  title: "Тень и кость"
+  author: Ли Бардуго
+  year: 2012
+  original_language: en
+  series: "Гриши"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [great_evil, magic_love]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, epic_fantasy, royal_court, love_triangle, monsters]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Сирота Алина Старкова чертит карты в армии Равки, страны, рассечённой надвое полосой тьмы. Когда на переправе чудовища хватают её друга Мала, из неё вырывается свет. Такого дара ждали столетиями. Алину увозят во дворец, к магам-гришам, где ею занимается сам Дарклинг, второй человек после царя. Вчерашней невидимке достаются шёлковый кафтан, зависть и надежды целого народа, но никто не спешит объяснить, как именно собираются применить её силу.
+  hooks:
+    great_evil: >-
+      Посреди страны лежит море мрака, где кричат крылатые твари. Разогнать его может одна девушка, которая пока не зажжёт и свечи.
+    magic_love: >-
+      Друг детства не отвечает на письма, а самый опасный человек в царстве смотрит на Алину так, будто ждал её всю жизнь.
+    magic_school: >-
+      Кафтаны по цвету ордена, селёдка на завтрак и злющая старуха-наставница в жарко натопленной избушке.
 
 - id: barns-grandioznaya-igra
   title: "Грандиозная игра"
@@ -101,6 +242,51 @@
     myths: >-
       Леший, русалки и полудница без сказочных кокошников: такие, какими их боялись в деревнях, и прямо за дачным забором.
 
+- id: cho-zlaya-lisitsa
+  title: "Злая лисица"
+  author: Кэт Чо
+  year: 2019
+  original_language: en
+  series: "Кумихо"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love, myths]
+  tags: [outsider, school_life, new_school_moving, magic_nearby, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_bullying, note_neglect, note_illness, note_domestic_abuse, east_asia, werewolves, mother, grandparents]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Старшеклассница Миён — кумихо, девятихвостая лиса. Чтобы жить, она каждое полнолуние забирает силу у мужчин и старается выбирать в Сеуле самых отпетых негодяев. Однажды в лесу она спасает от гоблина беспечного геймера Джихуна и теряет лисью бусину, в которой заключена её душа. Наутро выясняется, что учиться им в одном классе. Он упорно предлагает дружбу, её мать требует убрать свидетеля, а без бусины Миён слабеет с каждым днём.
+  hooks:
+    magic_love: >-
+      Он видел все девять её хвостов и всё равно ждёт с зонтом на остановке. Дорама, только на бумаге.
+    myths: >-
+      Шаманки, гоблины-токкэби и лисы-оборотни ездят по Сеулу на тех же автобусах, что и все.
+
+- id: chzhao-pesn-serebra
+  title: "Песнь серебра, пламя, подобное ночи"
+  author: Амели Вэнь Чжао
+  year: 2023
+  original_language: en
+  series: "Песнь Последнего царства"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [great_evil, myths]
+  tags: [rebel, hard_times, journey, school_life, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_persecution, note_war, note_discrimination, note_abduction, note_suicide, east_asia, epic_fantasy, mother, monsters]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Лань поёт в чайном доме для завоевателей, которые отняли у её народа страну и даже имена. На запястье у неё знак, оставленный умирающей матерью, и видит его только она. Так было до вечера, когда в чайный дом зашёл Цзэнь, один из магов, которых считают легендой. Он уводит Лань в последнюю тайную школу в горах. Знак ведёт к древним богам-демонам: их силы хватит, чтобы изгнать захватчиков, но того, кто её примет, она понемногу съедает.
+  hooks:
+    great_evil: >-
+      Врага можно одолеть, впустив в себя демона. Двое влюблённых по-разному отвечают на вопрос, стоит ли оно того.
+    myths: >-
+      Печати, начертанные в воздухе, потоки ци, школа над облаками и четыре зверя китайского неба.
+    magic_love: >-
+      Острая на язык певичка и маг, застёгнутый на все правила, спорят всю дорогу до горной школы.
+
 - id: dzhekson-horoshih-devochek-ne-ubivayut
   title: "Хороших девочек не убивают"
   author: Холли Джексон
@@ -122,6 +308,72 @@
     thriller: >-
       Первую записку с угрозой Пиппа находит в собственном спальном мешке. Значит, тот, кого она ищет, стоял совсем рядом.
 
+- id: garber-karaval
+  title: "Караваль"
+  author: Стефани Гарбер
+  year: 2017
+  original_language: en
+  series: "Караваль"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love, unsolved_mystery]
+  tags: [protector, dreamer, investigation, magic_world, timeless, gripping, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_domestic_abuse, note_suicide, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, theatre_film, ciphers, lies]
+  confirmed_by: https://beta.livelib.ru/review/4746544-karaval-stefani-garber
+  annotation: >-
+    Скарлетт годами писала магистру Легендо, мечтая увидеть его волшебную игру. Приглашение приходит перед самой её свадьбой с незнакомцем, которого выбрал жестокий отец. Вместе с младшей сестрой и дерзким моряком Хулианом она попадает на остров Караваля, и сестра тут же исчезает: в этом году победит тот, кто её найдёт. У Скарлетт пять ночей. Игроков предупреждают, что всё вокруг лишь представление, но верить в это с каждой ночью труднее.
+  retellings:
+    siblings: >-
+      Скарлетт всю жизнь оберегала сестру и ни разу не подумала, что та тоже может её спасать.
+  hooks:
+    magic_love: >-
+      Спутник Скарлетт врёт так же легко, как улыбается, а её платье меняет фасон вслед за чувствами и выдаёт хозяйку с головой.
+    unsolved_mystery: >-
+      Пять ночей, пять подсказок и лавки, где расплачиваются тайнами и днями собственной жизни.
+
+- id: gir-zilber
+  title: "Зильбер. Первый дневник сновидений"
+  author: Керстин Гир
+  year: 2013
+  original_language: de
+  series: "Зильбер"
+  genre: fantasy
+  age: [13, 16]
+  best_age: 14
+  length: medium
+  main_themes: [magic_love, unsolved_mystery]
+  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пятнадцатилетняя Лив Зильбер в очередной раз переезжает, теперь в Лондон, к маминому жениху. Во сне она открывает зелёную дверь и застаёт на кладбище четверых главных красавцев своей новой школы за странным обрядом. Наутро выясняется, что они помнят этот сон не хуже неё. Парни уверены, что связались с демоном, и для ритуала им не хватает девушки. В демонов Лив не верит, зато обожает тайны, а один из четверых нравится ей больше, чем хотелось бы.
+  hooks:
+    magic_love: >-
+      Свидания во сне очень удобны, пока не сообразишь, что он тоже всё запомнит.
+    unsolved_mystery: >-
+      Бесконечный коридор, и за каждой дверью чей-то сон. Чтобы войти, достаточно стащить у хозяина личную вещь.
+
+- id: hanani-kolyuchka
+  title: "Колючка"
+  author: Интисар Ханани
+  year: 2012
+  original_language: en
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_domestic_abuse, note_sexual_violence, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, retold_tale, royal_court, rich_and_poor, horses]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Принцессу Алирру, запуганную братом и не нужную матери, выдают за наследника могущественной страны. По дороге колдунья меняет её телами с завистливой спутницей. Самозванка едет во дворец, а настоящую невесту отправляют пасти гусей, и она впервые чувствует себя свободной: у неё есть работа, друзья и говорящий конь. Но принцу грозит гибель, а за бедняков столицы некому заступиться. Вернуть себе имя значит вернуться в ту жизнь, от которой она спаслась.
+  retellings:
+    unsafe_home: >-
+      После родного дома Алирра вздрагивает от любого резкого движения и лишь среди конюхов узнаёт, что близких можно не бояться.
+  hooks:
+    intrigue: >-
+      У принцессы украли лицо, титул и жениха. Заговорщицы не учли одного: она вздохнула с облегчением.
+
 - id: hiks-dnevnik-propavshey-primrouz
   title: "Дневник пропавшей Примроуз"
   author: Фил Хикс
@@ -142,6 +394,96 @@
       Зачем жители каждую осень ставят у дверей чучела детей? Чтобы та, что выходит из моря, забрала их вместо настоящих.
     unsolved_mystery: >-
       Кто-то вычеркнул из книги целый рассказ, строчку за строчкой. Конечно, именно его Авелина и хочет прочесть.
+
+- id: holland-everless
+  title: "Эверлесс. Узники времени и крови"
+  other_titles: ["Эверлесс"]
+  author: Сара Холланд
+  year: 2018
+  original_language: en
+  series: "Эверлесс"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [intrigue, family_secret]
+  tags: [protector, investigation, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, rich_and_poor, royal_court, balls_manors, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В стране Джулс время извлекают из крови и чеканят из него монеты: богачи живут веками, бедняки платят за жильё годами жизни. Её отец отдал уже почти всё. Вопреки его запрету девушка нанимается служанкой в поместье Эверлесс, откуда они когда-то бежали. Там готовятся к свадьбе наследника и ждут саму Королеву. Джулс надеется просто заработать, но замечает, что в минуты страха время вокруг неё замирает, и начинает понимать, от кого её прятали.
+  hooks:
+    intrigue: >-
+      Господа растворяют в чае чужие годы, а служанка ищет в их хранилище ответ, почему ей нельзя попадаться на глаза Королеве.
+    family_secret: >-
+      Отец готов отдать последние часы жизни, лишь бы дочь не возвращалась в это поместье. Объяснять он отказывается.
+
+- id: ifueko-luchezarnaya
+  title: "Лучезарная"
+  author: Джордан Ифуэко
+  year: 2020
+  original_language: en
+  series: "Лучезарная"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [intrigue]
+  tags: [outsider, protector, among_friends, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_neglect, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, global_south, royal_court, mother, girls_rights, parent_expectations]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Тарисай выросла в невидимом доме посреди саванны, где к ней боялись прикасаться. Мать отправляет её в столицу бороться за место в Совете наследного принца. Одиннадцать избранных детей свяжет волшебный Луч, и они станут друг другу ближе родных. О такой семье Тарисай мечтала всю жизнь. Но на ней лежит материнское заклятие: полюбив принца и получив его доверие, она должна его убить. Мир романа вырос из западноафриканских сказаний.
+  retellings:
+    parents_conflict: >-
+      Тарисай растили как орудие чужой мести, и ей приходится учиться любить мать, не исполняя её волю.
+  hooks:
+    intrigue: >-
+      Принца не возьмут ни яд, ни огонь. Убить его сможет лишь тот, кого он сам назовёт ближайшим другом.
+
+- id: kass-otbor
+  title: "Отбор"
+  author: Кира Касс
+  year: 2012
+  original_language: en
+  series: "Отбор"
+  standalone: false
+  genre: dystopia
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [first_love]
+  tags: [rebel, new_school_moving, future_science, set_in_future, gripping, warm, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_hunger, note_discrimination, note_corporal_punishment, note_sexual_violence, note_mental_illness, royal_court, love_triangle, rich_and_poor, fame]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Семнадцатилетняя певица Америка из небогатой касты попадает в число тридцати пяти девушек, среди которых принц перед телекамерами выберет жену. Ей корона не нужна: она любит Аспена, который только что с ней порвал. При первой же встрече Америка накричит на принца Максона, а потом предложит сделку: она станет ему другом и советчицей, а он оставит её во дворце, пока семье идут выплаты. Беда в том, что принц оказывается совсем не таким, как на экране.
+  hooks:
+    first_love: >-
+      Тридцать четыре девушки приехали за принцем. Тридцать пятая честно говорит ему, что осталась ради еды.
+    rivalry: >-
+      Улыбки за завтраком, испорченные платья и вся страна у экранов: домой могут отправить любую и в любой день.
+
+- id: kastell-tvorets-zaklinaniy
+  title: "Творец заклинаний"
+  author: Себастьян де Кастелл
+  year: 2017
+  original_language: en
+  series: "Творец заклинаний"
+  genre: fantasy
+  age: [12, 16]
+  best_age: 14
+  length: medium
+  main_themes: [magic_school, self_acceptance]
+  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, ordinary_hero, in_shadow, parent_expectations]
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
+  annotation: >-
+    Келлену вот-вот исполнится шестнадцать, он сын великого мага, а его собственная магия почти угасла. Если он провалит испытания, то станет слугой у своей же одарённой младшей сестры. Первую дуэль он пытается выиграть чистым блефом и едва остаётся жив. Спасает его насмешливая чужестранка с колодой острых стальных карт. Рядом с ней и со свирепым белкокотом Келлен начинает задавать вопросы о том, на чём держится величие его народа.
+  retellings:
+    self_acceptance: >-
+      Вся родня меряет Келлена силой заклинаний, и нужна посторонняя бродяга, чтобы он заметил, сколько стоит без них.
+  hooks:
+    magic_school: >-
+      Как выиграть магическую дуэль без магии? Убедить противника, что он уже проигрывает.
 
 - id: king-dolgaya-progulka
   title: "Долгая прогулка"
@@ -309,6 +651,72 @@
     whodunit: >-
       Сестра Аннали упала ночью со скалы. Но шла она туда на свидание, и кто-то её ждал.
 
+- id: levenseller-doch-korolya-piratov
+  title: "Дочь короля пиратов"
+  author: Триша Левенселлер
+  year: 2017
+  original_language: en
+  series: "Дочь короля пиратов"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [swashbuckling, magic_love]
+  tags: [adventurer, rebel, journey, magic_world, timeless, gripping, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_domestic_abuse, note_sexual_violence, note_alcohol, pirates, sea, treasure, enemies_to_lovers, warrior_girl]
+  confirmed_by: https://livelib.ru/review/2812183-doch-korolya-piratov-trisha-levenseller
+  annotation: >-
+    Семнадцатилетняя Алоса, капитан и дочь короля пиратов, нарочно сдаётся в плен: на вражеском корабле спрятана часть карты, ведущей к острову сирен. Днём она изображает взбешённую заложницу, ночью вскрывает замок и обыскивает каюты. Труднее всего притворяться слабее, чем она есть. Допрашивать пленницу поручено первому помощнику Райдену, а он досадно умён, хорош собой и уже подозревает, что у неё в запасе есть кое-что посильнее кинжалов.
+  hooks:
+    swashbuckling: >-
+      Пираты гордятся, что захватили такую пленницу. Пленница каждую ночь выходит из клетки и к утру аккуратно запирает себя обратно.
+    magic_love: >-
+      Он ведёт допрос, она ведёт разведку, и оба делают вид, что это не флирт.
+
+- id: lim-spletaya-rassvet
+  title: "Сплетая рассвет"
+  author: Элизабет Лим
+  year: 2019
+  original_language: en
+  series: "Кровь звёзд"
+  standalone: false
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love, quest]
+  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, fashion, east_asia, royal_court, girls_rights]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Майя шьёт лучше всех в семье, но девушке не стать императорским портным. Когда больного отца вызывают во дворец, она едет туда под именем брата. Среди двенадцати мастеров, готовых на любую подлость, её секрет быстро разгадывает придворный чародей. А последнее задание и вовсе невыполнимо: невеста императора требует три платья из смеха солнца, слёз луны и крови звёзд. За ними придётся идти через пустыню и горы, взяв с собой бабушкины волшебные ножницы.
+  hooks:
+    magic_love: >-
+      Чародей дразнит её, выручает и знает, что она не юноша. Сам он связан клятвой, о которой предпочитает не говорить.
+    quest: >-
+      Список материалов для заказа: солнечный свет, лунный свет, кровь звёзд. На рынке такого не продают.
+    rivalry: >-
+      Конкурс портных, где сопернику могут испортить работу, а могут и сломать руку.
+
+- id: lloyd-dzhons-doma-kostey
+  title: "Дома костей"
+  author: Эмили Ллойд-Джонс
+  year: 2019
+  original_language: en
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [quest]
+  tags: [protector, journey, magic_world, uncanny_world, timeless, dark, warm, moving, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_frightening, note_illness, zombies, parent_loss, village]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Семнадцатилетняя Рин унаследовала от отца ремесло могильщика и кормит им брата и сестру. Дела идут плохо: в здешнем лесу мертвецы встают по ночам, и соседи предпочитают покойников сжигать. Когда ожившие кости начинают выходить к самой деревне, Рин берёт топор и отправляется в горы искать источник проклятия. С ней идёт Эллис, картограф, который не знает своих родителей и вечно теряет дорогу. Неторопливая история по мотивам валлийских легенд.
+  retellings:
+    grief: >-
+      Рин повсюду носит половинку отцовской деревянной ложки и лучше всех понимает тех, кто не может отпустить своих мёртвых.
+  hooks:
+    quest: >-
+      Могильщица, заблудившийся картограф и коза, которую не остановила даже собственная смерть, идут снимать проклятие.
+
 - id: lokhart-vinovata-lozh
   title: "Виновата ложь"
   other_titles: ["Мы были лжецами"]
@@ -331,6 +739,76 @@
     unsolved_mystery: >-
       Все на острове знают, что произошло тем летом. Все, кроме рассказчицы. Не заглядывай на последние страницы.
 
+- id: maas-steklyannyy-tron
+  title: "Стеклянный трон"
+  author: Сара Дж. Маас
+  year: 2012
+  original_language: en
+  series: "Стеклянный трон"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [deadly_game, intrigue]
+  tags: [rebel, adventurer, investigation, magic_world, timeless, gripping, ends_well, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_suicide_mention, note_sexual_violence, note_drugs, note_frightening, warrior_girl, royal_court, love_triangle, epic_fantasy]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Восемнадцатилетняя Селена, самая известная наёмная убийца королевства, год провела на соляной каторге. Наследный принц предлагает ей сделку: победить в состязании воров и головорезов, отслужить королю и получить свободу. Под чужим именем она селится в стеклянном замке, тренируется с хмурым капитаном гвардии и заново привыкает к платьям, книгам и сладостям. А её соперников тем временем одного за другим находят растерзанными.
+  hooks:
+    deadly_game: >-
+      Двадцать три соперника, лазанье по стенам и кубки с ядом на выбор. Проиграть для Селены значит вернуться в рудники.
+    intrigue: >-
+      Лучшая убийца страны вынуждена изображать середнячка, пока по замку бродит кто-то опаснее неё.
+    magic_love: >-
+      Принц присылает ей книги, капитан гоняет по утрам на пробежку, и оба забывают, что её положено бояться.
+
+- id: mafi-pletyonoe-korolevstvo
+  title: "Плетёное королевство"
+  author: Тахира Мафи
+  year: 2022
+  original_language: en
+  series: "Плетёное королевство"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [magic_love]
+  tags: [outsider, quiet_observer, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_discrimination, note_hunger, note_abduction, royal_court, global_south, fashion, rich_and_poor]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Ализэ моет полы в богатом доме и прячет лицо, как положено прислуге. Никто не должен знать, что в её жилах лёд и что она наследница древнего царства джиннов. Принц Камран случайно видит, как ловко служанка расправляется с уличным грабителем, и принимает её за шпионку. Его любопытство обходится дорого: старому королю предсказана гибель, связанная с этой девушкой. Камрану придётся выбирать между дедом и совестью. В основе романа лежат персидские предания.
+  hooks:
+    magic_love: >-
+      Почти Золушка: служанка, принц и бал. Только король велел её убить, а загадки ей нашёптывает сам дьявол.
+    intrigue: >-
+      Наследник всего лишь доложил о подозрительной девушке и слишком поздно понял, какую охоту начал.
+
+- id: mafi-razrush-menya
+  title: "Разрушь меня"
+  author: Тахира Мафи
+  year: 2011
+  original_language: en
+  series: "Разрушь меня"
+  standalone: false
+  genre: dystopia
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [special_gift, first_love]
+  tags: [outsider, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_child_death, note_death, note_violence, note_abduction, note_neglect, note_domestic_abuse, note_sexual_content, note_sexual_violence, note_mental_illness, note_bullying, note_hunger, note_suicide_mention, superheroes, love_triangle]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Прикосновение семнадцатилетней Джульетты убивает, и уже 264 дня она сидит в одиночной камере. Снаружи гибнет природа и правит военный режим. Однажды к ней подселяют Адама, которого она помнит ещё по школе, а затем молодой командующий Уорнер предлагает ей роскошь в обмен на службу живым орудием пытки. Джульетта всю жизнь считала себя чудовищем и теперь должна решить, соглашаться ли с этим. Её рассказ похож на дневник с зачёркнутыми строчками.
+  retellings:
+    special_gift: >-
+      Джульетте твердят, что с такими руками она создана причинять боль, а она упрямо отказывается.
+  hooks:
+    first_love: >-
+      Её много лет никто не обнимал. И вот находится человек, который может взять её за руку и остаться в живых.
+    against_the_system: >-
+      Режим отменяет книги и языки, а из одной измученной девушки надеется сделать оружие.
+
 - id: maniskalko-ohota-na-dzheka-potroshitelya
   title: "Охота на Джека-потрошителя"
   author: Керри Манискалко
@@ -352,6 +830,68 @@
     first_love: >-
       Напарник Одри Роуз делает выводы не хуже Холмса и флиртует даже в прозекторской. Неизвестно, что бесит её сильнее.
 
+- id: mayer-gostya
+  title: "Гостья"
+  author: Стефани Майер
+  year: 2008
+  original_language: en
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [first_love, apocalypse]
+  tags: [outsider, protector, hard_times, future_science, set_in_future, moving, thoughtful, ends_well, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_suicide, note_death, note_loved_one_death, note_violence, note_abduction, note_illness, aliens, love_triangle]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Землю заняли Души, кроткие пришельцы, живущие в человеческих телах. Страннице достаётся тело повстанки Мелани, но прежняя хозяйка отказывается исчезать. Она спорит, прячет воспоминания и так тоскует по младшему брату и любимому, что Странница начинает тосковать тоже. Вдвоём они уходят в аризонскую пустыню искать убежище последних людей. Там их встречают как врага, укравшего родное лицо, и доверие придётся заслуживать день за днём.
+  hooks:
+    first_love: >-
+      Две героини в одном теле любят двух разных людей. Попробуй тут разберись, кого из них поцеловали.
+    apocalypse: >-
+      Вторжение уже состоялось: войн нет, все вежливы, в магазинах не берут денег. Только людей почти не осталось.
+    space: >-
+      Рассказчица успела побыть цветком, водорослью и ледяным медведем на других планетах, но таких сильных чувств не было нигде.
+
+- id: mayer-sumerki
+  title: "Сумерки"
+  author: Стефани Майер
+  year: 2005
+  original_language: en
+  series: "Сумерки"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love]
+  tags: [quiet_observer, new_school_moving, school_life, magic_nearby, set_today, gripping, ends_well, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_sexual_violence, note_suicide_mention, vampires, small_town]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Семнадцатилетняя Белла переезжает к отцу в дождливый Форкс и на биологии садится рядом с Эдвардом Калленом, который смотрит на неё с необъяснимой ненавистью. Потом он голой рукой останавливает летящий на неё фургон. Его семья не ест в столовой и пропадает в солнечные дни, и Белла довольно скоро понимает почему. Каллены давно отказались от человеческой крови, но рядом с ней Эдварду трудно как никогда, а в окрестных лесах появляются вампиры без всяких правил.
+  hooks:
+    magic_love: >-
+      Туман, мокрые ели и сосед по парте, которому уже очень давно семнадцать. Он честно предупреждает, что от него лучше держаться подальше.
+
+- id: meyer-besserdechnaya
+  title: "Бессердечная"
+  author: Марисса Мейер
+  year: 2016
+  original_language: en
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love]
+  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, retold_tale, cooking, royal_court, parent_expectations, antihero]
+  confirmed_by: https://fantlab.ru./work633273
+  annotation: >-
+    Кэтрин, дочь маркиза, печёт лучшие пирожные в Червонном королевстве и мечтает открыть кондитерскую. У родителей планы другие: к ней вот-вот посватается глуповатый добряк Король. На балу, с которого она пытается сбежать, Кэтрин встречает нового придворного шута. Начинаются тайные свидания и безумные чаепития, а по стране тем временем рыщет Бармаглот. Это история о том, какой была Червонная Королева задолго до появления Алисы.
+  retellings:
+    parents_conflict: >-
+      Родители Кэтрин желают ей самого лучшего и слишком поздно догадываются спросить, что сделало бы её счастливой.
+  hooks:
+    magic_love: >-
+      Ты знаешь, что однажды она закричит про головы с плеч. И всё равно до последней главы надеешься на шута и лимонные пирожные.
+
 - id: moldavski-klub-meri-shelli
   title: "Клуб Мэри Шелли"
   author: Голди Молдавски
@@ -372,6 +912,74 @@
   hooks:
     thriller: >-
       Они наизусть знают, кто в ужастиках погибает первым. Это мало помогает, когда ужастик начинают ставить про них самих.
+
+- id: noni-myatezhnaya-koroleva
+  title: "Мятежная королева"
+  other_titles: ["Тюремный лекарь"]
+  author: Линетт Нони
+  year: 2021
+  original_language: en
+  series: "Тюремный лекарь"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 15
+  length: long
+  main_themes: [deadly_game]
+  tags: [protector, on_their_own, hard_times, magic_world, timeless, gripping, twist, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_self_harm, note_sexual_violence, note_drugs, note_abduction, note_illness, note_persecution, medicine, disaster]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Семнадцатилетняя Кива десять лет провела в тюрьме, откуда не выходят, и служит там лекарем. Однажды к ней привозят тяжело больную предводительницу мятежников. Пленницу ждут ордалии: испытания воздухом, огнём, водой и землёй. С воли приходит шифрованная записка от родных: не дай ей умереть, мы идём. Кива вызывается пройти испытания вместо неё. Между ними нужно ещё найти причину эпидемии и понять, чего добивается слишком заботливый новый заключённый.
+  hooks:
+    deadly_game: >-
+      Четыре стихии, четыре испытания, и без магии их ещё никто не пережил. Последнюю страницу захочется перечитать дважды.
+
+- id: novik-pervyy-urok-sholomanchi
+  title: "Первый урок Шоломанчи"
+  other_titles: ["Смертельное образование"]
+  author: Наоми Новик
+  year: 2020
+  original_language: en
+  series: "Шоломанча"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [magic_school]
+  tags: [outsider, rebel, school_life, on_their_own, magic_world, set_today, dark, funny, gripping, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_loved_one_death, note_violence, note_frightening, note_discrimination, dark_academia, boarding_school, monsters, antihero, rich_and_poor, enemies_to_lovers]
+  confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
+  annotation: >-
+    Эль учится в школе магии, где нет ни учителей, ни каникул, а чудовища лезут из душа и кастрюль в столовой. До выпуска доживают те, у кого есть союзники, а её не выносит никто. У Эль дар к заклинаниям массового уничтожения, и она изо всех сил старается не стать злой колдуньей из прабабкиного пророчества. Вдобавок её то и дело спасает школьный герой Орион Лейк. Из-за его подвигов твари внизу остались без обычной добычи и начинают пробиваться наверх.
+  retellings:
+    loneliness: >-
+      Эль так привыкла огрызаться первой, что не сразу понимает: место за столом ей заняли без всякого расчёта.
+  hooks:
+    magic_school: >-
+      Просишь у школы заклинание для уборки, получаешь испепеляющее пламя. И в туалет тут лучше ходить с часовым.
+
+- id: o-devushka-kotoraya-upala-v-more
+  title: "Девушка, которая упала в море"
+  author: Акси О
+  year: 2022
+  original_language: en
+  genre: fantasy
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [myths, magic_love]
+  tags: [protector, magic_world, timeless, warm, moving, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, east_asia, retold_tale, afterlife, dragons, sea, grandparents]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Каждый год в море бросают невесту для Морского бога, чтобы унять бури. Когда выбор падает на любимую её брата, шестнадцатилетняя Мина прыгает в волны вместо неё. В Царстве духов она находит бога спящим заколдованным сном, а красная нить судьбы неожиданно связывает её с его суровым стражем Шином. На то, чтобы снять проклятие, у смертной есть месяц. Помогают ей трое неунывающих духов и бабушкины сказки. Роман вырос из корейского предания о Сим Чхон.
+  retellings:
+    family_warmth: >-
+      Даже на дне моря Мину берегут те, кого помнили и поминали у неё дома.
+  hooks:
+    myths: >-
+      Над крышами плывут киты, по реке спускаются бумажные кораблики с молитвами, а душу Мины уносят в клетке, превратив в сороку.
+    magic_love: >-
+      Нить судьбы должна была привязать её к богу. Привязала к его телохранителю, и тот совершенно не рад.
 
 - id: okse-nochnoy-sadovnik
   title: "Ночной садовник"
@@ -396,6 +1004,27 @@
     real_scare: >-
       Каждую ночь высокий человек в шляпе обходит спальни. В руке у него лейка, и лучше не знать, чем он её наполняет.
 
+- id: pardi-les-grimm
+  title: "Лес Гримм"
+  author: Кэтрин Парди
+  year: 2023
+  original_language: en
+  series: "Лес Гримм"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [myths, magic_love]
+  tags: [protector, journey, magic_world, timeless, dark, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, retold_tale, mother, mobility]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Бабушкины карты всегда предсказывают Кларе одно и то же: раннюю смерть. И всё же она идёт в проклятый лес, где вслед за её матерью пропали десятки односельчан. Лес никого не впускает, но перед накидкой, окрашенной красным колокольчиком, расступается. С Кларой отправляются подруга и Аксель, потерявший там невесту. Тропы меняются каждую ночь, по пятам идёт огромная волчица, а пропавшие забыли себя и стали героями знакомых сказок в самом жутком их виде.
+  hooks:
+    myths: >-
+      Рапунцель душит волосами, Гензель и Гретель очень голодны, а Красная Шапочка знает свой конец заранее и всё равно идёт.
+    magic_love: >-
+      Клара помогает Акселю искать его невесту и очень старается не думать о том, почему ей от этого так больно.
+
 - id: perrin-opasnaya-igra-babuli
   title: "Опасная игра бабули. Руководство по раскрытию собственного убийства"
   other_titles: ["Опасная игра бабули"]
@@ -417,6 +1046,26 @@
     family_secret: >-
       В старом дневнике три неразлучные подруги, одно исчезновение и кое-что важное о семье самой Энни.
 
+- id: pirson-potseluy-obmana
+  title: "Поцелуй обмана"
+  author: Мэри Пирсон
+  year: 2014
+  original_language: en
+  series: "Хроники Выживших"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love]
+  tags: [rebel, journey, new_school_moving, magic_world, timeless, twist, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_war, note_alcohol, note_sexual_violence, love_triangle, royal_court, runaway, lies]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Семнадцатилетняя принцесса Лия сбегает в день свадьбы с принцем, которого никогда не видела, и нанимается подавальщицей в приморскую таверну. Вскоре там останавливаются два молодых путника. Один из них — брошенный жених, которому захотелось взглянуть на беглянку, другой — убийца, посланный из враждебной страны. Лия не догадывается ни о том, ни о другом и радуется свободе, пока не узнаёт, во что её побег обходится королевству и её братьям.
+  hooks:
+    magic_love: >-
+      Один приехал на ней жениться, другой её убить. Кто из двоих кто, не знает ни Лия, ни ты.
+
 - id: pristli-strashnye-skazki-dyadyushki-montegyu
   title: "Страшные сказки дядюшки Монтегю"
   author: Крис Пристли
@@ -435,6 +1084,26 @@
   hooks:
     real_scare: >-
       Истории короткие, как раз на чашку чая, и у каждой в последнем абзаце спрятан капкан. А Эдгару ещё идти домой через лес.
+
+- id: rodzherson-magiya-shipov
+  title: "Магия шипов"
+  author: Маргарет Роджерсон
+  year: 2019
+  original_language: en
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love, great_evil]
+  tags: [protector, investigation, magic_world, timeless, gripping, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_sexual_violence, books_writing, monsters, warrior_girl]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Элизабет выросла в Великой библиотеке, где гримуары шепчутся, гремят цепями и, если их повредить, превращаются в чудовищ. Одно такое она побеждает, и её же обвиняют в диверсии. В столицу на суд девушку везёт Натаниэль Торн, а ведь её с детства учили, что все чародеи — злодеи. Нападения на библиотеки продолжаются, Элизабет никто не верит, и союзников у неё двое: насмешливый маг и его безупречно вежливый слуга, демон Сайлас.
+  hooks:
+    magic_love: >-
+      Она проверяет, не заострённые ли у чародея уши, он зовёт её ходячим бедствием. Демон молча подаёт обоим чай.
+    great_evil: >-
+      Кто-то будит самые опасные книги королевства, библиотеку за библиотекой. Против него ученица хранителя с мечом.
 
 - id: shen-tsirk-urodov
   title: "Цирк уродов"
@@ -459,6 +1128,28 @@
     real_scare: >-
       Обокрасть вампира и оставить ему записку с угрозой: Даррену казалось, что план отличный.
 
+- id: sikkarelli-posledniy-namsara
+  title: "Последний Намсара. Боги света и тьмы"
+  other_titles: ["Последний Намсара"]
+  author: Кристен Сиккарелли
+  year: 2017
+  original_language: en
+  series: "Искари"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_creatures]
+  tags: [outsider, rebel, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_animal_death, note_persecution, note_domestic_abuse, note_sexual_violence, note_abduction, note_discrimination, dragons, warrior_girl, royal_court, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В детстве дочь короля Аша приманила запретными сказаниями древнего дракона, и тот сжёг полгорода. С тех пор она носит шрам и искупает вину, истребляя его сородичей. Отец обещает отменить её свадьбу с жестоким военачальником, если она принесёт голову того самого, Первого дракона. Но старый бог посылает охотнице странные дары, а раб жениха смеет смотреть ей в глаза и задавать вопросы. Понемногу Аша понимает, что собственную историю знает с чужих слов.
+  hooks:
+    magic_creatures: >-
+      Здешних драконов приманивают историями: они не могут устоять, а дослушав, рассказывают свои.
+    magic_love: >-
+      Рабу запрещено касаться принцессы под страхом смерти. Он зашивает её рану и даже не опускает глаз.
+
 - id: stivenson-kazhdyy-v-nashey-seme
   title: "Каждый в нашей семье кого-нибудь да убил"
   author: Бенджамин Стивенсон
@@ -479,6 +1170,97 @@
       Рассказчик клянётся не врать и заранее сообщает, где в книге будут трупы. Обвести тебя вокруг пальца это ему не помешает.
     family_secret: >-
       Название не шутка: своя история найдётся у брата, у мамы, у тёти и у самого Эрнеста.
+
+- id: tahir-ugolyok-v-peple
+  title: "Уголёк в пепле"
+  author: Саба Тахир
+  year: 2015
+  original_language: en
+  series: "Уголёк в пепле"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [against_the_system, deadly_game]
+  tags: [protector, rebel, school_life, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_corporal_punishment, note_abduction, note_discrimination, note_neglect, note_suicide_mention, note_alcohol, spies, boarding_school, epic_fantasy, love_triangle]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Солдаты Империи убивают родных Лайи и уводят её брата. Подполье обещает помочь, если она станет рабыней и шпионкой в доме начальницы военной академии Блэклиф. Там же заканчивает учёбу Элиас, лучший выпускник, который ненавидит всё, чему его выучили, и готовит побег. Вместо свободы его ждут Испытания: из четверых претендентов один станет императором. Рабыня и солдат рассказывают по очереди, и обоим предстоит решить, чего они не сделают даже под страхом смерти.
+  retellings:
+    fear_courage: >-
+      Лайя убежала, когда уводили брата, и считает себя трусихой, хотя каждый день входит в дом, которого боится больше смерти.
+  hooks:
+    against_the_system: >-
+      Она носит рабские браслеты, он серебряную маску, прирастающую к лицу. Несвободны оба.
+    deadly_game: >-
+      Четыре испытания за императорский трон, и в одном из них против тебя выставят лучших друзей.
+
+- id: tan-doch-lunnoy-bogini
+  title: "Дочь Лунной богини"
+  author: Сью Линн Тань
+  year: 2022
+  original_language: en
+  series: "Небесная империя"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [myths, magic_love]
+  tags: [protector, journey, magic_world, timeless, gripping, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, east_asia, warrior_girl, dragons, love_triangle, mother, royal_court]
+  confirmed_by: https://www.livelib.ru/review/3523474-doch-lunnoj-bogini-syu-linn-tan
+  annotation: >-
+    Синъинь выросла на Луне, куда сослана её мать, богиня Чанъэ. О существовании девочки не должен узнать Небесный император, и, когда в ней просыпается магия, ей приходится бежать. Скрыв своё имя, она становится служанкой, потом соученицей наследного принца, потом лучшей лучницей небесного войска. Всё это ради одной награды, которая даёт право просить императора о чём угодно. Влюбляться в сына того, кто заточил её мать, Синъинь не собиралась.
+  hooks:
+    myths: >-
+      Бессмертные летают на облаках, драконы хранят свою суть в жемчужинах, а у китайской легенды о лунной богине появляется продолжение.
+    magic_love: >-
+      Принц, который обещан другой, или воин, с которым она ходит на чудовищ? Всё как в хорошей дораме.
+
+- id: teylor-doch-dyma-i-kostey
+  title: "Дочь дыма и костей"
+  author: Лэйни Тейлор
+  year: 2011
+  original_language: en
+  series: "Дочь дыма и костей"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [magic_love]
+  tags: [dreamer, outsider, investigation, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_content, note_war, note_discrimination, note_suicide, enemies_to_lovers, drawing, monsters]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Синеволосая Кэроу учится на художницу в Праге и рисует в альбомах рогатых чудовищ. Однокурсники хвалят её фантазию, а она просто рисует свою семью. Вырастивший её колдун-химера меняет желания на зубы и посылает воспитанницу за ними по всему свету, ничего не объясняя. Однажды на дверях, ведущих в его лавку, появляются выжженные отпечатки ладоней, а в Марракеше на Кэроу нападает серафим, который почему-то не может её убить.
+  hooks:
+    magic_love: >-
+      Зимняя Прага, ангел с огненными крыльями и девушка, выросшая у его заклятых врагов. Обоим кажется, что они уже встречались.
+    family_secret: >-
+      Зачем приёмному отцу столько зубов и откуда у Кэроу на ладонях глаза, которых она не набивала?
+
+- id: teylor-otel-manifik
+  title: "Отель «Манифик»"
+  author: Эмили Дж. Тейлор
+  year: 2022
+  original_language: en
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [unsolved_mystery]
+  tags: [protector, new_school_moving, investigation, magic_world, timeless, gripping, dark, ends_well, easy, girl_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_hunger]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Волшебный отель каждую полночь переносится в новый уголок света. Семнадцатилетняя Жани нанимается туда горничной вслед за младшей сестрой-певицей, надеясь вырваться из нищеты и вернуться на родину. Гостей ждут зачарованные номера и чудеса на каждом этаже, а слуги почему-то не помнят, откуда они родом. Контракт расторгнуть нельзя, сестра исчезает после первого же выступления, и помочь может только швейцар Бел, который сам ничего не знает о своём прошлом.
+  retellings:
+    siblings: >-
+      Жани винит себя за то, что привела сестру в ловушку, и не согласна ни на какую свободу без неё.
+  hooks:
+    unsolved_mystery: >-
+      Гости, выезжая, забывают отель. Слуги, нанимаясь, забывают всё остальное. И почему вольер с птицами всегда заперт?
+    magic_love: >-
+      Юноша, который каждую полночь поворотом ключа переносит отель через полмира, велит ей ни во что не лезть. И сам же помогает.
 
 - id: tyorton-dyavol-i-tyomnaya-voda
   title: "Дьявол и тёмная вода"
