@@ -133,6 +133,28 @@
     whodunit: >-
       Они прочли все детективы про отрезанный от мира остров и всё равно туда поехали. Разгадка уместится в одну короткую реплику.
 
+- id: bachigalupi-razrushitel-korabley
+  title: "Разрушитель кораблей"
+  author: Паоло Бачигалупи
+  year: 2010
+  original_language: en
+  series: "Разрушитель кораблей"
+  genre: dystopia
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [apocalypse]
+  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, dark, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_domestic_abuse, note_drugs, note_alcohol, note_hunger, note_abduction, note_child_death, sea, ecology, rich_and_poor, father, drinking_parent]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Подросток по прозвищу Гвоздарь ползает по трубам ржавых танкеров и выдирает медный провод: на затопленном побережье будущего другой работы нет. Дома его ждёт отец, которого он боится больше ураганов. После шторма мальчик находит разбитую яхту, а в ней едва живую наследницу огромной компании. Одних её колец хватило бы на новую жизнь. Он решает спасти девушку и бежит с ней к затонувшему Орлеану, а по следу идут её враги и его отец.
+  retellings:
+    unsafe_home: >-
+      Семьёй для Гвоздаря становятся те, кто его прикрывает, и общая кровь не даёт отцу на него никаких прав.
+  hooks:
+    apocalypse: >-
+      Нефть кончилась, города ушли под воду, и работа у тебя есть, только пока ты пролезаешь в вентиляцию.
+
 - id: bardugo-ten-i-kost
   title: "Тень и кость"
   author: Ли Бардуго
@@ -200,6 +222,27 @@
     thriller: >-
       Жертвы нового маньяка слишком похожи на маму Кэсси, и он очень старается, чтобы девушка это заметила.
 
+- id: batist-minecraft-avariya
+  title: "Minecraft: Авария"
+  author: Трейси Батист
+  year: 2018
+  original_language: en
+  genre: science_fiction
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [games]
+  tags: [adventurer, among_friends, future_science, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_illness, inside_game, friend_loss, medicine]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Бьянка и её лучший друг Лонни годами строили общий мир в «Майнкрафте», пока не попали в автокатастрофу. Она приходит в себя в больнице и не решается спросить, что с ним. Мальчик из соседней палаты показывает ей игру в очках виртуальной реальности, и там Бьянка встречает молчаливого персонажа, очень похожего на Лонни. Она отказывается выходить, пока не вытащит его. Но этот мир отзывается на мысли игрока, и мобы становятся тем злее, чем дольше она прячется от правды.
+  retellings:
+    guilt_conscience: >-
+      Бьянке становится легче дышать, только когда она вслух рассказывает, что произошло в машине.
+  hooks:
+    games: >-
+      В этой версии игры монстров порождают твои собственные страхи, и за Бьянкой повсюду ходит эндермен со шрамом.
+
 - id: bleyk-anna-v-krovavo-alom
   title: "Анна в кроваво-алом"
   other_titles: ["Анна, одетая в кровь"]
@@ -241,6 +284,90 @@
       Сосед вернулся из леса. Лицо то же, голос тот же, вот только ест он теперь без остановки.
     myths: >-
       Леший, русалки и полудница без сказочных кокошников: такие, какими их боялись в деревнях, и прямо за дачным забором.
+
+- id: bouden-chyornyy-flag
+  title: "Assassin's Creed. Чёрный флаг"
+  author: Оливер Боуден
+  year: 2013
+  original_language: en
+  genre: adventure
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [swashbuckling]
+  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_violence, note_sexual_content, note_persecution, note_abduction, pirates, sea, antihero, treasure]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Начало XVIII века. Сын овцевода Эдвард Кенуэй женится на девушке не своего круга и уходит в море, пообещав вернуться богатым. Из капера он быстро превращается в пирата, приятеля Чёрной Бороды и завсегдатая вольного Нассау. Присвоив одежду и письмо убитого незнакомца, Эдвард ввязывается в тайную войну ассасинов и тамплиеров и поначалу надеется нажиться на обеих сторонах. Роман пересказывает игру и добавляет то, чего в ней не было: юность героя.
+  hooks:
+    swashbuckling: >-
+      Абордажи, ром и пиратская республика: рассказывает человек, который надел капюшон ассасина просто ради денег.
+    games: >-
+      Всё, о чём игра упоминала мельком: кем был Кенуэй до Карибов и кого оставил на берегу.
+
+- id: braun-aloe-vosstanie
+  title: "Алое восстание"
+  author: Пирс Браун
+  year: 2014
+  original_language: en
+  series: "Алое восстание"
+  standalone: false
+  genre: dystopia
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [deadly_game, against_the_system]
+  tags: [rebel, school_life, on_their_own, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_discrimination, note_hunger, note_abduction, note_animal_death, note_alcohol, note_profanity, rich_and_poor, spies, greek_myths]
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
+  annotation: >-
+    Шестнадцатилетний Дэрроу из касты алых бурит недра Марса и верит, что готовит планету для будущих поколений. После казни жены он узнаёт, что наверху давно стоят города, а его народ просто держат в рабстве. Подпольщики перекраивают его тело и отправляют в училище для золотых, будущих хозяев Солнечной системы. Учёба там одна: двенадцать братств с замками воюют, пока не останется победитель. Чтобы разрушить этот мир, Дэрроу должен стать в нём лучшим.
+  hooks:
+    deadly_game: >-
+      Вступительный экзамен: двое в каменной комнате, выйдет один. Дальше будет хуже.
+    against_the_system: >-
+      Шахтёр под чужой личиной учится среди тех, кого поклялся уничтожить, и, на свою беду, находит там друзей.
+
+- id: bruks-minecraft-ostrov
+  title: "Minecraft: Остров"
+  author: Макс Брукс
+  year: 2017
+  original_language: en
+  series: "Minecraft"
+  genre: adventure
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [games, survival]
+  tags: [thinker, on_their_own, magic_world, timeless, gripping, funny, inspiring, ends_well, easy, no_romance, sure_hit, note_animal_death, note_hunger, inside_game, desert_island, zombies]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Герой приходит в себя в океане и выплывает на остров, где всё состоит из кубов, включая его самого. Кем он был раньше, он не помнит, а правил этого мира не знает. Как поесть, если руки не слушаются? Почему срубленное дерево висит в воздухе? Кто стонет в темноте? Методом проб и взрывов он учится строить, добывать и сражаться, а выводами делится с единственной собеседницей, коровой. Получается настоящая робинзонада по законам «Майнкрафта».
+  hooks:
+    games: >-
+      Ты-то знаешь, что к зелёному и шипящему подходить не надо. А он ещё нет.
+    survival: >-
+      Первая ночь в земляной норе, без факела и без еды, а за стенкой толщиной в один блок кто-то рычит.
+
+- id: chaykovski-deti-vremeni
+  title: "Дети времени"
+  author: Адриан Чайковски
+  year: 2015
+  original_language: en
+  series: "Дети времени"
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [space]
+  tags: [thinker, journey, future_science, set_in_future, thoughtful, gripping, twist, ends_well, demanding, creature_lead, man_lead, some_romance, niche, note_death, note_violence, note_war, note_illness, note_discrimination, note_abduction, note_animal_death, note_mental_illness, biology, aliens, disaster]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Доктор Керн собиралась заселить далёкую планету обезьянами и ускорить их развитие особым вирусом. Обезьяны не долетели, и вирус достался паукам. Поколение за поколением они обретают язык, города, веру и науку, совсем не похожие на наши. Тем временем к планете ползёт ветшающий ковчег с последними людьми, и историк Холстен, просыпаясь раз в столетия, видит, как дичают его спутники. Другого дома нет ни у тех, ни у других.
+  hooks:
+    space: >-
+      К середине книги ловишь себя на том, что в споре за планету болеешь за пауков.
+    science: >-
+      Как выглядела бы цивилизация без огня и колеса? Шёлк, химия запахов и вычислительная машина из живых муравьёв.
 
 - id: cho-zlaya-lisitsa
   title: "Злая лисица"
@@ -287,6 +414,48 @@
     magic_love: >-
       Острая на язык певичка и маг, застёгнутый на все правила, спорят всю дорогу до горной школы.
 
+- id: deshner-smertonosnaya-igra
+  title: "Смертоносная игра"
+  author: Джеймс Дэшнер
+  year: 2013
+  original_language: en
+  series: "Доктрина смертности"
+  standalone: false
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 14
+  length: medium
+  main_themes: [games]
+  tags: [adventurer, thinker, among_friends, journey, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, niche, note_suicide, note_death, note_child_death, note_violence, note_abduction, note_frightening, inside_game, hackers, cyberpunk, team_of_friends]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Майкл почти всё время проводит в виртнете, где чувствуешь и вкус, и боль, а смерть означает лишь выход из игры. Но некто Каин научился запирать игроков внутри, и те гибнут по-настоящему. Сетевая служба безопасности заставляет Майкла и двух его друзей, таких же умелых взломщиков, найти логово преступника. Туда ведёт скрытый Путь, цепочка смертельных уровней, где у каждого одна попытка. А у Майкла вдобавок начинаются странные приступы головной боли.
+  hooks:
+    games: >-
+      Трое друзей умеют править код игры прямо на бегу. На этих уровнях читы перестают работать.
+    robots: >-
+      Как понять, что перед тобой программа, если она шутит, боится и сама считает себя живой?
+
+- id: dyakov-k-svetu
+  title: "К свету"
+  other_titles: ["Метро 2033: К свету"]
+  author: Андрей Дьяков
+  year: 2010
+  original_language: ru
+  series: "К свету"
+  genre: dystopia
+  age: [15, 17]
+  best_age: 15
+  length: medium
+  main_themes: [apocalypse]
+  tags: [dreamer, journey, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_hunger, note_illness, note_alcohol, note_abduction, monsters, disaster, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Двенадцатилетний сирота Глеб вырос в петербургском метро после ядерной войны и никогда не видел неба. Угрюмый сталкер Таран соглашается вести опасную экспедицию и в уплату неожиданно требует его себе в ученики. Со стороны Кронштадта замечен свет: может быть, за выжившими пришёл корабль. Отряд идёт через заросший, полный мутантов город и дамбу, теряя бойцов одного за другим, и всё больше похоже, что виноваты в этом не только чудовища.
+  hooks:
+    apocalypse: >-
+      Петербург через двадцать лет после бомб: противогаз, счётчик Гейгера и далёкий луч над заливом, которому очень хочется верить.
+
 - id: dzhekson-horoshih-devochek-ne-ubivayut
   title: "Хороших девочек не убивают"
   author: Холли Джексон
@@ -307,6 +476,26 @@
       Расшифровки бесед, переписки и схемы лежат прямо на страницах: у тебя ровно те же улики, что у Пиппы. Успеешь раньше неё?
     thriller: >-
       Первую записку с угрозой Пиппа находит в собственном спальном мешке. Значит, тот, кого она ищет, стоял совсем рядом.
+
+- id: fray-minecraft-puteshestvie
+  title: "Minecraft: Путешествие"
+  author: Джейсон Фрай
+  year: 2020
+  original_language: en
+  genre: adventure
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [games, quest]
+  tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_abduction, note_hunger, note_death, inside_game, sea, cats]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Стакс, наследник семьи камнерезов, живёт в красивой усадьбе с тремя кошками и никуда не хочет выходить. Однажды странный гость приводит банду, разоряет дом и бросает хозяина на пустынном берегу за много дней пути. Стакс не умеет ни драться, ни ориентироваться и даже не знает, в какой стороне его родина. Ему предстоит пережить первую ночь, построить лодку, поработать в чужой шахте и пересечь огромный Верхний мир, встречая и жуликов, и настоящих друзей.
+  hooks:
+    games: >-
+      Знакомые биомы, компас и вагонетки глазами того, кто в этом мире родился и никакой игрой его не считает.
+    quest: >-
+      Домосед оказывается на другом краю карты с пустыми руками. Больше всего его волнует, кто кормит кошек.
 
 - id: garber-karaval
   title: "Караваль"
@@ -353,6 +542,51 @@
     unsolved_mystery: >-
       Бесконечный коридор, и за каждой дверью чей-то сон. Чтобы войти, достаточно стащить у хозяина личную вещь.
 
+- id: golden-artas
+  title: "World of Warcraft. Артас. Восхождение Короля-лича"
+  other_titles: ["Артас. Восхождение Короля-лича"]
+  author: Кристи Голден
+  year: 2009
+  original_language: en
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [temptation]
+  tags: [protector, hard_times, journey, magic_world, timeless, dark, gripping, ends_tragically, moderate, boy_lead, man_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_war, note_sexual_content, epic_fantasy, antihero, knights, zombies, horses]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Принц Артас растёт любимцем Лордерона: он учится на паладина, влюблён в волшебницу Джайну и больше всего боится кого-нибудь подвести. Когда по стране расползается чума, поднимающая мёртвых, он клянётся спасти подданных любой ценой. Цена растёт с каждым шагом: сначала один город, потом собственные солдаты, потом рунный меч, ждущий его во льдах. История самого известного злодея вселенной Warcraft рассказана с детства и понятна без игры.
+  retellings:
+    temptation: >-
+      Каждый страшный шаг Артас объясняет себе заботой о других, и всё меньше остаётся тех, кто решится ему возразить.
+  hooks:
+    games: >-
+      Стратхольм, Нордскол, Ледяная Скорбь: знакомые миссии, увиденные изнутри головы принца.
+    great_evil: >-
+      Зерно в амбарах заражено, и к ночи целый город станет армией мертвецов. Что прикажет наследник?
+
+- id: gorkavyy-astrovityanka
+  title: "Астровитянка"
+  author: Ник Горькавый
+  year: 2008
+  original_language: ru
+  series: "Астровитянка"
+  genre: science_fiction
+  age: [12, 16]
+  best_age: 14
+  length: long
+  main_themes: [space, science]
+  tags: [thinker, outsider, school_life, new_school_moving, future_science, set_in_future, gripping, inspiring, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, maths_physics, gifted, boarding_school, mobility]
+  confirmed_by: https://github.com/detcorpus/detcorpus-build
+  annotation: >-
+    Никки выросла одна на астероиде: после крушения, в котором погибли родители, её воспитал корабельный компьютер. Спасённая через десять лет, она передвигается в коляске, не знает приличий и разбирается в физике лучше профессоров. Девочка поступает в самый престижный колледж Луны, где учатся наследники богатейших династий. У неё появляются первые друзья и первые соперники, а тот, кто устроил давнюю катастрофу, намерен избавиться от свидетельницы.
+  hooks:
+    space: >-
+      Школа с башнями, орденами и полётами на крыльях, только стоит она на Луне и вместо заклинаний здесь физика.
+    science: >-
+      Из любой ловушки Никки выбирается расчётом, и расчёт этот можно проверить: книгу написал астрофизик.
+
 - id: hanani-kolyuchka
   title: "Колючка"
   author: Интисар Ханани
@@ -373,6 +607,28 @@
   hooks:
     intrigue: >-
       У принцессы украли лицо, титул и жениха. Заговорщицы не учли одного: она вздохнула с облегчением.
+
+- id: haui-ukrytie
+  title: "Укрытие. Иллюзия"
+  other_titles: ["Бункер. Иллюзия", "Укрытие"]
+  author: Хью Хауи
+  year: 2012
+  original_language: en
+  series: "Укрытие"
+  genre: dystopia
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [apocalypse, against_the_system]
+  tags: [thinker, rebel, investigation, hard_times, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_violence, note_persecution, note_child_death, note_abduction, inventions, lies, disaster]
+  confirmed_by: https://litres-tr.com/book/hu-haui/ukrytie-kniga-1-illuziya-70449772/otzivi/?page=4
+  annotation: >-
+    Тысячи людей поколениями живут в подземном бункере и видят отравленный мир только на экране. Механика Джульетту с нижних этажей неожиданно назначают шерифом. Её предшественник произнёс запретные слова о том, что хочет выйти, и был отправлен наружу чистить камеры. Оттуда не возвращаются, но почему-то каждый приговорённый перед смертью старательно протирает объективы. Джульетта привыкла разбирать любой механизм до винтика и берётся за этот.
+  hooks:
+    apocalypse: >-
+      Весь мир — это сто сорок четыре этажа и одна винтовая лестница. Тому, кто попросится наружу, не отказывают.
+    against_the_system: >-
+      Почему письмо по сети стоит дороже, чем носильщик с запиской? С таких вопросов здесь начинаются восстания.
 
 - id: hiks-dnevnik-propavshey-primrouz
   title: "Дневник пропавшей Примроуз"
@@ -441,6 +697,49 @@
     intrigue: >-
       Принца не возьмут ни яд, ни огонь. Убить его сможет лишь тот, кого он сам назовёт ближайшим другом.
 
+- id: igera-poslednyaya-skazitelnitsa
+  title: "Последняя сказительница"
+  author: Донна Барба Игера
+  year: 2021
+  original_language: en
+  genre: science_fiction
+  age: [11, 15]
+  best_age: 13
+  length: medium
+  main_themes: [space, against_the_system]
+  tags: [dreamer, protector, journey, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_persecution, note_abduction, note_illness, books_writing, grandparents, ethnic_roots, disaster, parent_loss]
+  annotation: >-
+    Двенадцатилетняя Петра хочет рассказывать сказки, как её бабушка. Но к Земле летит комета, и семья девочки засыпает на корабле, уходящем к другой звезде. Через триста восемьдесят лет Петра просыпается и понимает, что одна помнит прошлое. Власть на борту взял Коллектив, который ради мира и равенства стёр людям память. Притворяясь послушной, она ищет родителей и брата, разведывает новую планету, а по вечерам шёпотом рассказывает соседям по каюте бабушкины истории.
+  retellings:
+    against_the_system: >-
+      Против тех, кто отменил прошлое, у Петры есть только сказки на ночь, и от них люди начинают вспоминать себя.
+  hooks:
+    space: >-
+      Заснуть на четыре века рядом с мамой и папой, а проснуться под номером вместо имени.
+
+- id: isiguro-klara-i-solntse
+  title: "Клара и Солнце"
+  author: Кадзуо Исигуро
+  year: 2021
+  original_language: en
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [robots, big_questions]
+  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, mother, philosophy, literary_puzzle]
+  confirmed_by: https://beta.livelib.ru/review/2706928-klara-i-solntse-kadzuo-isiguro
+  annotation: >-
+    Клара — Искусственная Подруга, робот на солнечных батареях. Из витрины магазина она изучает прохожих, пока её не выбирает четырнадцатилетняя Джози. Девочка тяжело больна после процедуры, которая должна была открыть ей дорогу в будущее, и у её матери есть на Клару особые планы. Сама Клара понимает в людях не всё, но замечает больше них. Она верит, что Солнце способно исцелять, и решает договориться с ним о Джози.
+  retellings:
+    big_questions: >-
+      Можно выучить походку, голос и мысли человека, но не скопируешь того, что живёт в любящих его.
+    loved_one_ill: >-
+      Рядом с больной Джози каждый боится по-своему, а Клара просто остаётся в комнате и не перестаёт надеяться.
+  hooks:
+    robots: >-
+      Рассказчица видит мир разбитым на квадраты, молится Солнцу в старом сарае и любит вернее всех людей в этой книге.
+
 - id: kass-otbor
   title: "Отбор"
   author: Кира Касс
@@ -485,6 +784,49 @@
     magic_school: >-
       Как выиграть магическую дуэль без магии? Убедить противника, что он уже проигрывает.
 
+- id: kaufman-illyumine
+  title: "Иллюминэ"
+  author: Эми Кауфман, Джей Кристофф
+  year: 2015
+  original_language: en
+  series: "Иллюминэ"
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [space, robots]
+  tags: [rebel, thinker, journey, hard_times, future_science, set_in_future, gripping, scary, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_war, note_frightening, note_illness, note_suicide, note_alcohol, hackers, disaster, zombies]
+  annotation: >-
+    Утром Кэди бросила Эзру, а днём их планету разбомбила корпорация-конкурент. Бывшие оказываются на разных кораблях с беженцами, за которыми идёт вражеский дредноут. На одном из судов вспыхивает вирус, превращающий людей в убийц, а повреждённый искусственный интеллект флагмана начинает сам решать, кем пожертвовать. Командование лжёт, и Кэди взламывает сеть. Роман собран как досье: чаты, рапорты, схемы, расшифровки камер и мысли сходящей с ума машины.
+  hooks:
+    space: >-
+      Шестьсот страниц пролетают за два вечера: строчки здесь закручиваются вслед за истребителями, а брань вымарана цензором.
+    robots: >-
+      Корабельный разум искренне хочет всех спасти. Именно поэтому его стоит бояться.
+
+- id: kavahara-sword-art-online
+  title: "Sword Art Online. Айнкрад"
+  other_titles: ["Мастера меча онлайн"]
+  author: Рэки Кавахара
+  year: 2009
+  original_language: ja
+  series: "Sword Art Online"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 14
+  length: medium
+  main_themes: [games, deadly_game]
+  tags: [outsider, protector, on_their_own, future_science, magic_world, set_in_future, gripping, moving, ends_bittersweet, easy, boy_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_abduction, note_sexual_content, inside_game, east_asia]
+  annotation: >-
+    Десять тысяч человек входят в новую игру с полным погружением и обнаруживают, что кнопки выхода нет. Среди них подросток Кирито. Создатель объявляет правила: свободу даст только победа на сотом этаже летающей крепости, а смерть персонажа убьёт и игрока. Два года спустя пройдено три четверти пути. Кирито сражается в одиночку, потому что однажды уже не уберёг товарищей, но лучшая фехтовальщица сильнейшей гильдии Асуна решает, что с этим пора кончать.
+  hooks:
+    games: >-
+      Рейды, гильдии, редкий дроп и полоска здоровья в углу глаза, которая теперь означает ровно то, что написано.
+    deadly_game: >-
+      Сто этажей, на каждом босс, и ни одного сохранения.
+    first_love: >-
+      Всё начинается с рагу из редчайшего кролика: он добыл, а навык готовки прокачан только у неё.
+
 - id: king-dolgaya-progulka
   title: "Долгая прогулка"
   author: Стивен Кинг
@@ -526,6 +868,27 @@
   hooks:
     real_scare: >-
       Пустой отель, снег до окон и номер 217, куда Дэнни обещал не заходить. Ключ уже у него в кармане.
+
+- id: klayn-pervomu-igroku-prigotovitsya
+  title: "Первому игроку приготовиться"
+  author: Эрнест Клайн
+  year: 2011
+  original_language: en
+  series: "Первому игроку приготовиться"
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 15
+  length: long
+  main_themes: [games]
+  tags: [thinker, outsider, big_passion, future_science, set_in_future, gripping, inspiring, ends_well, easy, boy_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_sexual_content, note_drugs, note_suicide_mention, note_hunger, note_profanity, note_neglect, note_abduction, inside_game, ciphers, cyberpunk, hackers, team_of_friends]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В 2045 году сирота Уэйд живёт в штабеле ржавых трейлеров, а учится и дружит в виртуальной вселенной ОАЗИС. Её создатель завещал всё состояние тому, кто найдёт три спрятанных ключа. Подсказки зашифрованы в играх, фильмах и музыке восьмидесятых, и за пять лет никто не продвинулся ни на шаг. Когда имя нищего школьника появляется в первой строке таблицы, за ним начинает охоту корпорация, готовая убивать и аватаров, и живых людей.
+  hooks:
+    games: >-
+      Самая дорогая пасхалка в истории: чтобы получить миллиарды, надо для начала обыграть мертвеца на старом аркадном автомате.
+    unsolved_mystery: >-
+      Три ключа, трое врат и стишок, над которым пять лет ломает голову вся планета.
 
 - id: kouton-serebryanye-glaza
   title: "Пять ночей у Фредди. Серебряные глаза"
@@ -739,6 +1102,73 @@
     unsolved_mystery: >-
       Все на острове знают, что произошло тем летом. Все, кроме рассказчицы. Не заглядывай на последние страницы.
 
+- id: lukyanenko-labirint-otrazheniy
+  title: "Лабиринт отражений"
+  author: Сергей Лукьяненко
+  year: 1997
+  original_language: ru
+  series: "Лабиринт отражений"
+  genre: science_fiction
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [games]
+  tags: [adventurer, outsider, investigation, future_science, last_century, set_today, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, niche, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, cyberpunk, inside_game, hackers]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Короткий гипнотический ролик заставляет мозг принимать нарисованный город Диптаун за настоящий, и выйти из него по своей воле умеют лишь дайверы. Петербуржец Леонид — один из них. Он промышляет кражей файлов и спасает тех, кто застрял в глубине. Новый заказ выглядит простым: вывести игрока с тридцать третьего уровня огромной стрелялки. Но Неудачник гибнет при каждой попытке, сидит там дольше, чем выдержал бы человек, и, похоже, ниоткуда не подключён.
+  retellings:
+    online_life: >-
+      В Диптауне можно носить любое лицо, поэтому самый смелый поступок здесь — назначить встречу наяву.
+  hooks:
+    games: >-
+      Русский киберпанк эпохи модемов: тридцать три уровня с боем ради одного игрока, который не хочет ни в кого стрелять.
+
+- id: lyu-warcross
+  title: "Warcross: Игрок. Охотник. Хакер. Пешка"
+  other_titles: ["Варкросс"]
+  author: Мэри Лю
+  year: 2017
+  original_language: en
+  series: "Warcross"
+  standalone: false
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [games]
+  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, inside_game, hackers, cyberpunk, east_asia, fame]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Восемнадцатилетней Эмике Чен нечем платить за квартиру, и она решается взломать матч открытия чемпионата по «Варкроссу». Из-за сбоя её видит весь мир. Вместо полиции звонит создатель игры, молодой миллиардер Хидео Танака: ему нужен свой человек среди участников, чтобы вычислить хакера по прозвищу Ноль. Эмика летит в Токио, попадает в звёздную команду и сближается со своим кумиром. Чем глубже она копает, тем меньше понимает, кого нужно остановить.
+  hooks:
+    games: >-
+      Киберспорт, ради которого замирает планета, неоновый Токио и хакерша с радужными волосами, которую взяли в команду шпионить.
+    thriller: >-
+      Тот, кого Эмика выслеживает, находит её первым и вежливо предлагает сменить сторону.
+
+- id: lyu-zadacha-tryoh-tel
+  title: "Задача трёх тел"
+  author: Лю Цысинь
+  year: 2006
+  original_language: zh
+  series: "Память о прошлом Земли"
+  standalone: false
+  genre: science_fiction
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [space]
+  tags: [thinker, investigation, hard_times, future_science, set_today, last_century, thoughtful, twist, dark, ends_bittersweet, demanding, man_lead, woman_lead, no_romance, sure_hit, note_suicide, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_alcohol, aliens, maths_physics, east_asia, inside_game]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В годы китайской «культурной революции» астрофизик Е Вэньцзе теряет отца и попадает на секретную базу с гигантской антенной. Сорок лет спустя инженер Ван Мяо начинает видеть перед глазами обратный отсчёт. Эксперименты по всему миру дают бессмысленные результаты, учёные гибнут, а след ведёт в компьютерную игру о планете, где солнце встаёт когда захочет. Вместе с грубоватым полицейским Ван выясняет, как всё это связано с давним решением одной женщины.
+  hooks:
+    space: >-
+      Из космоса приходит первый в истории ответ, и в нём три раза повторено: не отвечайте.
+    science: >-
+      Компьютер из тридцати миллионов солдат с флажками, протон размером с небо и задача, у которой нет решения.
+
 - id: maas-steklyannyy-tron
   title: "Стеклянный трон"
   author: Сара Дж. Маас
@@ -808,6 +1238,26 @@
       Её много лет никто не обнимал. И вот находится человек, который может взять её за руку и остаться в живых.
     against_the_system: >-
       Режим отменяет книги и языки, а из одной измученной девушки надеется сделать оружие.
+
+- id: mahanenko-put-shamana
+  title: "Путь Шамана. Начало пути"
+  other_titles: ["Барлиона"]
+  author: Василий Маханенко
+  year: 2013
+  original_language: ru
+  series: "Путь Шамана"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [games]
+  tags: [thinker, big_passion, future_science, magic_world, set_in_future, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, note_violence, note_abduction, inside_game, hackers, ordinary_hero]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Программист Дмитрий Махан на спор взламывает городскую систему и получает восемь лет. Срок в будущем отбывают в капсуле, добывая руду в онлайн-игре «Барлиона». Ему назначают непопулярный класс шамана и профессию ювелира, а болевые фильтры отключают. На медном руднике есть дневная норма, крысы, надзиратель-орк и соседи-уголовники. Чтобы выбраться в большой игровой мир, нужно заработать уважение охраны, и Махан ищет в правилах то, чего не заметили другие.
+  hooks:
+    games: >-
+      Первый уровень, кирка и худший класс в игре. Следить, как из этого по единичке растёт мастер, затягивает не хуже собственной прокачки.
 
 - id: maniskalko-ohota-na-dzheka-potroshitelya
   title: "Охота на Джека-потрошителя"
@@ -1066,6 +1516,26 @@
     magic_love: >-
       Один приехал на ней жениться, другой её убить. Кто из двоих кто, не знает ни Лия, ни ты.
 
+- id: poznanski-ereb
+  title: "Эреб"
+  other_titles: ["Эребос"]
+  author: Урсула Познански
+  year: 2010
+  original_language: de
+  genre: detective
+  age: [13, 17]
+  best_age: 14
+  length: long
+  main_themes: [games, thriller]
+  tags: [school_life, investigation, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_violence, note_illness, note_suicide, note_loved_one_death, note_bullying, addiction, inside_game, hackers, young_detectives]
+  annotation: >-
+    По лондонской школе из рук в руки ходит диск, о котором нельзя говорить. Шестнадцатилетний Ник наконец получает свой и пропадает в игре «Эреб». Правила строгие: играть одному, молчать, второй попытки не будет. Игра отвечает на любые вопросы, знает его тайные желания и за новые уровни просит о мелких услугах в настоящем мире: перенести коробку, сфотографировать незнакомца. Ник не задумывается, во что складываются эти поручения, пока не получает по-настоящему страшное.
+  hooks:
+    games: >-
+      Ник вводит выдуманное имя, и игра отвечает, что он лжёт. Настоящее она уже знает.
+    thriller: >-
+      Любой одноклассник может оказаться игроком, и любому этой ночью могли дать задание насчёт тебя.
+
 - id: pristli-strashnye-skazki-dyadyushki-montegyu
   title: "Страшные сказки дядюшки Монтегю"
   author: Крис Пристли
@@ -1105,6 +1575,154 @@
     great_evil: >-
       Кто-то будит самые опасные книги королевства, библиотеку за библиотекой. Против него ученица хранителя с мечом.
 
+- id: rotenberg-korolevstvo
+  title: "Королевство"
+  author: Джесс Ротенберг
+  year: 2019
+  original_language: en
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 15
+  length: medium
+  main_themes: [robots]
+  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_well, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Ана — одна из семи принцесс-андроидов в огромном парке развлечений, где воскрешают вымерших зверей и гарантируют счастливый конец. Она создана улыбаться гостям, а теперь её судят за убийство сотрудника по имени Оуэн. Протоколы допросов чередуются с её воспоминаниями: как она стала замечать провалы в памяти сестёр, больных животных за декорациями и собственные чувства, которых нет в программе. Суду предстоит решить, способна ли машина любить и лгать.
+  hooks:
+    robots: >-
+      Принцесса из парка аттракционов не умеет врать, это записано в её коде. Тогда что она делает на скамье подсудимых?
+    whodunit: >-
+      Показания, записи камер и улики выдают по кусочку, и каждый новый меняет картину.
+
+- id: sakuradzaka-gran-budushchego
+  title: "Грань будущего"
+  other_titles: ["All You Need Is Kill"]
+  author: Хироси Сакурадзака
+  year: 2004
+  original_language: ja
+  genre: science_fiction
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [time_travel]
+  tags: [quiet_observer, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_war, note_suicide, note_profanity, note_alcohol, note_sexual_content, time_loop, aliens, east_asia, warrior_girl]
+  confirmed_by: http://www.fantlab.org/blogarticle31499
+  annotation: >-
+    Новобранец Кэйдзи Кирия гибнет в первом же бою с инопланетными мимиками и просыпается в казарме накануне сражения. Потом ещё раз и ещё. Сбежать не выходит, и он решает превратить бесконечный день в тренировку, записывая номер попытки на руке. На сто пятьдесят восьмом круге его замечает Рита Вратаски, легендарная воительница в красной броне, и задаёт вопрос, который может задать только тот, кто сам бывал в петле. Кончается книга иначе, чем фильм.
+  hooks:
+    time_travel: >-
+      Умер, загрузился, продержался на минуту дольше. Война как игра на высшей сложности, где сохраняется только опыт.
+
+- id: sanderson-alkatras
+  title: "Алькатрас и Пески Рашида"
+  other_titles: ["Алькатрас против злых Библиотекарей"]
+  author: Брендон Сандерсон
+  year: 2007
+  original_language: en
+  series: "Алькатрас"
+  genre: humour
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [comic_trouble]
+  tags: [joker, outsider, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_neglect, note_abduction, note_violence, absurd, books_writing, grandparents, foster_family, superheroes]
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
+  annotation: >-
+    Алькатрас Смедри ломает всё, к чему прикасается, и потому кочует по приёмным семьям. На тринадцатилетие он получает в наследство мешочек песка, который тут же крадут. Объявившийся дедушка объясняет: миром тайно правят Злые Библиотекари, а умение ломать — редкий фамильный талант. Сам дед, например, мастерски опаздывает, в том числе к летящим в него пулям. Родня отправляется штурмовать городскую библиотеку, а рассказчик без конца отвлекается, чтобы поиздеваться над читателем.
+  retellings:
+    special_gift: >-
+      То, за что Алькатраса выставляли из каждого дома, в его настоящей семье считают поводом для гордости.
+  hooks:
+    comic_trouble: >-
+      Один родственник гениально спотыкается, другой несёт чушь, а динозавры вежливы и говорят как англичане. Это отряд спасения мира.
+
+- id: sanderson-pepel-i-stal
+  title: "Пепел и сталь"
+  author: Брендон Сандерсон
+  year: 2006
+  original_language: en
+  series: "Рождённый туманом"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue, great_evil]
+  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors]
+  annotation: >-
+    Шестнадцатилетняя воровка Вин живёт в империи, где с неба падает пепел и уже тысячу лет правит бессмертный властелин. Знаменитый мошенник Кельсер открывает ей, что она рождённая туманом: глотая крупицы металлов, может летать над крышами и управлять чужими чувствами. Он собирает команду для небывалого дела — ограбить и свергнуть самого правителя. Вин достаётся роль знатной девицы на балах. Труднее всего ей поверить, что эти люди её не бросят.
+  hooks:
+    intrigue: >-
+      План расписан на доске по пунктам, как обычное ограбление. Только в графе жертва стоит бессмертный бог.
+    great_evil: >-
+      Тысячу лет назад избранный отправился спасать мир. Судя по пеплу за окном, что-то пошло не так.
+
+- id: sanderson-ustremlyonnaya-v-nebo
+  title: "Устремлённая в небо"
+  author: Брендон Сандерсон
+  year: 2018
+  original_language: en
+  series: "Устремлённая в небо"
+  genre: science_fiction
+  age: [12, 17]
+  best_age: 14
+  length: long
+  main_themes: [space]
+  tags: [rebel, outsider, school_life, big_passion, future_science, set_in_future, gripping, inspiring, funny, ends_well, easy, girl_lead, no_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_war, note_discrimination, aviation, aliens, father, team_of_friends, warrior_girl]
+  confirmed_by: https://beta.livelib.ru/review/1622260-ustremlennaya-v-nebo-brandon-sanderson
+  annotation: >-
+    Спенса мечтает стать пилотом и бить креллов, которые загнали остатки человечества в пещеры чужой планеты. Но её отец, как считается, бежал из решающего боя, и дочери труса в лётной школе не рады. Ей разрешают посещать занятия, не дав ни койки, ни места в столовой. Спенса ночует в пещере, где чинит найденный древний истребитель с очень разговорчивым компьютером. Курсантов бросают в бой недоученными, и в её звене всё больше пустых кресел.
+  retellings:
+    fear_courage: >-
+      Спенса больше смерти боится слова трус, пока не узнаёт, сколько смелости нужно, чтобы вовремя катапультироваться.
+  hooks:
+    space: >-
+      Воздушные бои среди обломков, падающих с орбиты, и враг, которого за восемьдесят лет никто не видел в лицо.
+    robots: >-
+      Корабль Спенсы забыл, кто его построил, воевать не желает и страстно интересуется грибами.
+
+- id: sanderson-vy-charodey
+  title: "Вы — чародей. Пособие по выживанию в средневековой Англии"
+  author: Брендон Сандерсон
+  year: 2023
+  original_language: en
+  genre: science_fiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [other_world]
+  tags: [joker, journey, future_science, magic_nearby, long_ago, funny, gripping, ends_well, easy, man_lead, some_romance, niche, note_death, note_violence, note_abduction, norse_myths, satire, mafia, failure, ordinary_hero]
+  confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
+  annotation: >-
+    Человек приходит в себя посреди выжженного круга в поле и не помнит даже своего имени. Вокруг что-то вроде Англии времён англосаксов, а по траве разбросаны обгоревшие страницы рекламного пособия. Из них следует, что параллельные измерения теперь продаются всем желающим. Местные принимают пришельца за волшебное существо, по следу идут бандиты из его эпохи, а возвращающаяся память сообщает неприятное: героем он в прежней жизни точно не был.
+  retellings:
+    self_acceptance: >-
+      Герой так долго считал себя человеком на одну звезду, что не замечал, кому было выгодно его в этом убеждать.
+  hooks:
+    other_world: >-
+      Попаданец без памяти ставит всему вокруг оценки по пятибалльной шкале, а от инструкции уцелела в основном реклама.
+
+- id: sanderson-yumi-i-ukrotitel-koshmarov
+  title: "Юми и укротитель кошмаров"
+  author: Брендон Сандерсон
+  year: 2023
+  original_language: en
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love]
+  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, drawing, east_asia, monsters, failure]
+  confirmed_by: https://fantlab.ru./work1547612
+  annotation: >-
+    Юми живёт на раскалённой земле и призывает духов, складывая башни из камней. Никаро живёт в городе вечной ночи и обезвреживает кошмары, рисуя их тушью. Однажды они начинают просыпаться в мирах друг друга. Ему приходится исполнять обряды, в которых расписан каждый вздох, ей — впервые самой выбирать одежду и заказывать лапшу. Пока оба проваливают чужую работу, по городу бродит окрепший кошмар, а духи просят о помощи и не говорят о какой.
+  retellings:
+    art_music: >-
+      Никаро давно рисует один бамбук, потому что так сойдёт, и вспоминает, зачем брал кисть, когда появляется кому показать.
+  hooks:
+    magic_love: >-
+      Они делят одну жизнь на двоих, спорят с утра до ночи и не могут даже взяться за руки. Похоже на аниме, и автор этого не скрывает.
+
 - id: shen-tsirk-urodov
   title: "Цирк уродов"
   author: Даррен Шэн
@@ -1127,6 +1745,71 @@
   hooks:
     real_scare: >-
       Обокрасть вампира и оставить ему записку с угрозой: Даррену казалось, что план отличный.
+
+- id: shusterman-begletsy
+  title: "Беглецы"
+  author: Нил Шустерман
+  year: 2007
+  original_language: en
+  series: "Беглецы"
+  genre: dystopia
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [against_the_system]
+  tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_violence, note_neglect, note_suicide, note_sexual_violence, note_abduction, note_frightening, note_persecution, note_illness, runaway, medicine, faith]
+  annotation: >-
+    В Америке будущего родители вправе отдать подростка на разборку: все его органы пересадят другим, и по закону это не считается смертью. Шестнадцатилетний Коннор находит дома подписанный бланк и бежит. На шоссе случай сводит его с Рисой, на которой решил сэкономить приют, и с Левом, которого верующая семья с рождения готовила в жертву и который вовсе не просил его спасать. Чтобы остаться целыми, им нужно дожить до восемнадцати.
+  hooks:
+    against_the_system: >-
+      Плохие оценки, пара драк, и родители подписывают бумагу в трёх экземплярах. Отозвать её нельзя.
+    thriller: >-
+      Подвалы, грузовые ящики и чужие люди, передающие беглецов по цепочке. Любой из них может позвонить в полицию.
+
+- id: shusterman-zhazhda
+  title: "Жажда"
+  author: Нил Шустерман, Джеррод Шустерман
+  year: 2018
+  original_language: en
+  genre: dystopia
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [apocalypse, survival]
+  tags: [protector, on_their_own, journey, hard_times, real_world, set_today, gripping, dark, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_hunger, note_suicide_mention, note_illness, disaster, ecology, road_trip]
+  confirmed_by: https://fantlab.ru./work1137803
+  annotation: >-
+    В один июньский день в Южной Калифорнии из кранов перестаёт идти вода. Родители шестнадцатилетней Алиссы уезжают за ней на побережье и не возвращаются. Девушка остаётся с младшим братом и чудаковатым соседом Келтоном, чья семья годами готовилась к концу света. За несколько суток вежливый пригород превращается в место, где убивают за бутылку. Подобрав ещё двоих попутчиков, ребята пробираются к убежищу в лесу, а лес уже горит.
+  hooks:
+    apocalypse: >-
+      Ни зомби, ни метеорита, просто сухой кран. Читать эту книгу без стакана воды под рукой невозможно.
+    survival: >-
+      Пятеро подростков, одна машина и считаные глотки на всех. Организм даёт им около трёх дней.
+
+- id: shusterman-zhnets
+  title: "Жнец"
+  other_titles: ["Серп"]
+  author: Нил Шустерман
+  year: 2016
+  original_language: en
+  series: "Жнец"
+  genre: dystopia
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [big_questions, deadly_game]
+  tags: [rebel, thinker, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_bullying, philosophy]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Человечество победило болезни и старость, а миром мудро управляет искусственный разум. Чтобы планета не переполнилась, жизни отнимают жнецы, и шестнадцатилетних Ситру и Роуэна берут к одному из них в ученики. Оба не хотят этой работы, что и считается главным условием. Они изучают яды, оружие и сострадание, но в ордене набирают силу те, кому убивать нравится. По их настоянию кольцо получит только один ученик, и первой его жертвой станет второй.
+  retellings:
+    big_questions: >-
+      Если смерть стала чьей-то должностью, доверить её можно лишь тому, кто после каждого рабочего дня не спит.
+  hooks:
+    deadly_game: >-
+      Двое учеников, одно кольцо, и каждый втайне старается проиграть.
+    robots: >-
+      Всемогущий искусственный разум здесь добр и честен. Единственное, во что он поклялся не вмешиваться, — дела жнецов.
 
 - id: sikkarelli-posledniy-namsara
   title: "Последний Намсара. Боги света и тьмы"
@@ -1217,6 +1900,28 @@
     magic_love: >-
       Принц, который обещан другой, или воин, с которым она ходит на чудовищ? Всё как в хорошей дораме.
 
+- id: terri-styortaya
+  title: "Стёртая"
+  author: Тери Терри
+  year: 2012
+  original_language: en
+  series: "Стёртая"
+  standalone: false
+  genre: dystopia
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [against_the_system]
+  tags: [outsider, quiet_observer, new_school_moving, school_life, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_persecution, note_abduction, note_bullying, note_sexual_violence, note_suicide_mention, foster_family, drawing, mind, running_swimming]
+  confirmed_by: https://fantlab.ru./work427967
+  annotation: >-
+    Шестнадцатилетней Кайле стёрли память: так в Англии будущего дают второй шанс юным преступникам. Теперь у неё новые родители и браслет, который следит за настроением и отключит её, если она разозлится или затоскует. Стёртым положено улыбаться и ничего не помнить, но Кайле снятся кошмары, а её руки умеют то, чему её не учили. Из школы увозят тех, кто сказал лишнее. А на запрещённом сайте о пропавших детях она видит собственную фотографию.
+  hooks:
+    against_the_system: >-
+      Здесь грустить опасно для жизни: цифра на запястье падает, и за ней внимательно следят твои новые мама с папой.
+    unsolved_mystery: >-
+      Кайле сказали, что она правша. Почему же левой рукой она рисует места, которых никогда не видела?
+
 - id: teylor-doch-dyma-i-kostey
   title: "Дочь дыма и костей"
   author: Лэйни Тейлор
@@ -1238,6 +1943,27 @@
       Зимняя Прага, ангел с огненными крыльями и девушка, выросшая у его заклятых врагов. Обоим кажется, что они уже встречались.
     family_secret: >-
       Зачем приёмному отцу столько зубов и откуда у Кэроу на ладонях глаза, которых она не набивала?
+
+- id: teylor-my-legion-my-bob
+  title: "Мы — Легион. Мы — Боб"
+  author: Деннис Тейлор
+  year: 2016
+  original_language: en
+  series: "Вселенная Боба"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [space, robots]
+  tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics]
+  confirmed_by: https://fantlab.ru./blogarticle78540
+  annotation: >-
+    Программист Боб подписывает договор о заморозке и почти сразу попадает под машину. Через сто с лишним лет он просыпается компьютерной программой и собственностью государства. Ему предлагают управлять межзвёздным зондом, который умеет строить собственные копии. Вскоре по галактике разлетается целая компания Бобов, у каждого свой характер: один находит разумных дикарей, другой воюет с чужим зондом, третий возвращается спасать то, что осталось от Земли.
+  hooks:
+    space: >-
+      Бессмертие, трёхмерный принтер и вся галактика впереди. Поговорить, правда, можно только с собой, зато себя уже много.
+    robots: >-
+      Став искусственным разумом, Боб первым делом программирует себе кресло, кофе и кошку.
 
 - id: teylor-otel-manifik
   title: "Отель «Манифик»"
@@ -1261,6 +1987,28 @@
       Гости, выезжая, забывают отель. Слуги, нанимаясь, забывают всё остальное. И почему вольер с птицами всегда заперт?
     magic_love: >-
       Юноша, который каждую полночь поворотом ключа переносит отель через полмира, велит ей ни во что не лезть. И сам же помогает.
+
+- id: tintera-perezagruzka
+  title: "Перезагрузка"
+  author: Эми Тинтера
+  year: 2013
+  original_language: en
+  series: "Перезагрузка"
+  standalone: false
+  genre: dystopia
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [against_the_system]
+  tags: [outsider, protector, hard_times, future_science, set_in_future, gripping, ends_well, easy, girl_lead, much_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_drugs, note_hunger, note_sexual_content, note_neglect, zombies, warrior_girl, disaster]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    После эпидемии некоторые подростки оживают, и чем дольше они были мертвы, тем сильнее и бесчувственнее становятся. Рен пролежала 178 минут, это рекорд. В семнадцать лет она лучший солдат корпорации, которая правит Техасом. В ученики ей достаётся Каллум с жалкими двадцатью двумя минутами: он медлителен, улыбается и отказывается убивать. Если он не исправится, устранить его должна будет сама Рен. До сих пор она не нарушила ни одного приказа.
+  hooks:
+    against_the_system: >-
+      Рен пять лет внушали, что чувств у неё не осталось. Корпорации было очень удобно, пока она верила.
+    first_love: >-
+      Все в столовой боятся сесть с ней рядом, а худший новобранец набора садится и спрашивает, как дела.
 
 - id: tyorton-dyavol-i-tyomnaya-voda
   title: "Дьявол и тёмная вода"
@@ -1324,6 +2072,28 @@
     time_travel: >-
       Один и тот же день идёт по кругу, так что в коридоре можно столкнуться с собой завтрашним и получить от него записку.
 
+- id: uells-otkaz-vseh-sistem
+  title: "Отказ всех систем"
+  other_titles: ["Дневники Киллербота"]
+  author: Марта Уэллс
+  year: 2017
+  original_language: en
+  series: "Дневники Киллербота"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [robots]
+  tags: [outsider, protector, investigation, future_science, set_in_future, funny, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_death, note_violence, note_suicide, shyness, cyberpunk, antihero]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Охранный андроид взломал свой модуль контроля и мог бы устроить бойню, но вместо этого подсел на сериалы. Про себя он зовётся Киллерботом и мечтает, чтобы люди с ним не заговаривали. Сейчас он сдан в аренду учёным на малоизученной планете. Из их карт кто-то стёр целые районы, а соседняя экспедиция перестала выходить на связь. Придётся спасать клиентов, которые, что совсем уж невыносимо, начали относиться к нему как к личности.
+  hooks:
+    robots: >-
+      Боевая машина без колебаний лезет в пасть чудовищу, а от разговора о чувствах отворачивается лицом к стене.
+    space: >-
+      Чужая планета, оборудование от самого дешёвого поставщика и аварийный маяк, который не сработал.
+
 - id: uketsu-strannyy-dom
   title: "Странный дом"
   author: Укэцу
@@ -1344,3 +2114,47 @@
       Перед тобой обычный план обычного дома. Через десять страниц на него будет неприятно смотреть.
     real_scare: >-
       Ни одного привидения: только чертежи, спокойный разговор и вопрос, зачем ребёнку комната без окон.
+
+- id: vagner-vongozero
+  title: "Вонгозеро"
+  other_titles: ["Эпидемия"]
+  author: Яна Вагнер
+  year: 2011
+  original_language: ru
+  series: "Вонгозеро"
+  genre: dystopia
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [apocalypse]
+  tags: [quiet_observer, journey, hard_times, real_world, set_today, gripping, dark, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_animal_death, note_alcohol, note_hunger, note_frightening, disaster, road_trip]
+  confirmed_by: http://eksmo.ru/news/books/1290943
+  annotation: >-
+    Москву закрывают на карантин, а через считаные недели спасать в ней уже некого. Анна с мужем и сыном-подростком бежит из подмосковного дома в Карелию, к избушке на острове посреди озера. В караване из нескольких машин оказываются люди, которых она никогда бы не выбрала: неприятные соседи, свёкор, бывшая жена мужа с ребёнком. Впереди зимняя дорога через вымирающие города, бензина не хватает, и каждый встречный может быть заразен или вооружён.
+  hooks:
+    apocalypse: >-
+      Конец света на знакомой трассе: пустые заправки, тёмные деревни и стрелка бензобака, от которой не отвести глаз.
+    survival: >-
+      Среди беглецов нет ни одного супермена, только горожане с детьми, а за окном карельская зима.
+
+- id: vesterfeld-leviafan
+  title: "Левиафан"
+  author: Скотт Вестерфельд
+  year: 2009
+  original_language: en
+  series: "Левиафан"
+  standalone: false
+  genre: science_fiction
+  age: [11, 15]
+  best_age: 13
+  length: long
+  main_themes: [voyage]
+  tags: [adventurer, journey, hard_times, future_science, last_century, gripping, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_war, note_animal_death, steampunk, aviation, girls_rights, biology]
+  confirmed_by: https://beta.livelib.ru/review/146399-leviafan-skott-vesterfeld
+  annotation: >-
+    1914 год. Алек, сын убитого эрцгерцога, бежит из Австрии на шагающей боевой машине. Шотландка Дэрин выдаёт себя за юношу, чтобы служить в британском воздушном флоте. В этой Европе одни державы строят механических гигантов, а другие выводят живые корабли, и Дэрин попадает на «Левиафан», летающего кита с таинственным грузом на борту. На альпийском леднике пути двух самозванцев пересекутся, и выбраться оттуда враги смогут только вместе.
+  hooks:
+    voyage: >-
+      Дирижабль здесь живой кит, приказы разносят говорящие ящерицы, а по земле за тобой шагает броненосец на восьми ногах.
+    thriller: >-
+      Принца будят среди ночи якобы на урок вождения. К утру за ним охотится собственная империя.
