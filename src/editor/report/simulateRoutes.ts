@@ -14,6 +14,7 @@ import { getStepCards } from '../../domain/quizCards';
 import type { RecommendationRequest } from '../../domain/ranking';
 import { NEW_READER, recommendBooks } from '../../domain/recommend';
 import { selectQuote } from '../../domain/selectQuote';
+import { getWeights } from '../../domain/weights';
 
 export interface SimulatedRoute {
   choices: Option[];
