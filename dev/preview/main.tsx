@@ -1,4 +1,3 @@
-import { openAsync } from '@op-engineering/op-sqlite';
 import { createRoot } from 'react-dom/client';
 import { createApp } from '../../src/app/createApp';
 import { createHttpCatalogSource } from '../../src/app/sync/httpCatalogSource';
@@ -7,6 +6,7 @@ import { connectBrowserBack } from './browserBack';
 import { addBrowserSemantics } from './browserSemantics';
 import { emulateFontScale } from './fontScale';
 import { ignoreClicksAfterDrag } from './mouseDrag';
+import { openPreviewDatabase } from './previewDatabase';
 import { createPreviewNavigator } from './previewNavigator';
 import { PreviewShell } from './PreviewShell';
 
@@ -15,6 +15,7 @@ const LOCK_NOTICE_DELAY_MS = 700;
 const urlParameters = new URLSearchParams(location.search);
 const serverUrl = urlParameters.get('server') ?? (import.meta.env.SERVER_URL as string);
 const fontScale = Number(urlParameters.get('fontScale') ?? 1);
+const mainDatabaseFileName = serverUrl ? 'server.sqlite' : 'fixture.sqlite';
 const root = createRoot(document.getElementById('root') as HTMLElement);
 
 async function loadFixture(): Promise<CatalogFixture> {
@@ -26,7 +27,7 @@ function startPreview(): void {
   const app = createApp({
     catalogSource: serverUrl ? createHttpCatalogSource(serverUrl) : createFixtureCatalogSource(loadFixture),
     serverUrl,
-    openDatabase: () => openAsync({ name: serverUrl ? 'server.sqlite' : 'fixture.sqlite' }),
+    openDatabase: (name) => openPreviewDatabase(name === 'main' ? mainDatabaseFileName : 'rescue.sqlite'),
     navigator: appNavigator,
     openUrl: (url) => Promise.resolve(window.open(url, '_blank', 'noreferrer')),
     // Desktop browsers may have no share sheet.

@@ -1,4 +1,5 @@
 import type { Ports, StackRoute, TabName } from './ports';
+import { createCoverService } from './state/coverService';
 import { createExternalActions } from './state/externalActions';
 import { createLaunchController } from './state/launchController';
 import { createQuizController } from './state/quizController';
@@ -13,7 +14,8 @@ export type App = ReturnType<typeof createApp>;
 export function createApp(ports: Ports) {
   const services = createServices(ports);
   const { feedback, navigator, queries, queryClient } = services;
-  const launch = createLaunchController(services);
+  const covers = createCoverService(ports, services);
+  const launch = createLaunchController(ports, services, covers.downloadCovers);
   return {
     start: launch.startApp,
     serverUrl: ports.serverUrl,
@@ -22,6 +24,8 @@ export function createApp(ports: Ports) {
     queries,
     feedback,
     launch,
+    covers,
+    errorLog: services.errorLog,
     quiz: createQuizController(services),
     results: createResultActions(services),
     readingList: createReadingListActions(services),

@@ -29,6 +29,6 @@ function formatError(error: unknown, depth = 0): string {
 /** Logs an error with its stack and causes. `event` is a constant text, since it is not redacted. */
 export type LogError = (event: string, error: unknown) => void;
 
-export function createErrorLogger(writeLog: (entry: string) => void): LogError {
-  return (event, error) => writeLog(`${event}\n${formatError(error)}`);
+export function formatLogEntry(event: string, error: unknown): string {
+  return `${event}\n${formatError(error)}`;
 }

@@ -28,7 +28,12 @@ export type SqlValue = string | number | null;
 /** The subset of op-sqlite's `DB` that the app uses. `sql` is a single statement. */
 export interface SqlConnection {
   execute: (sql: string, params?: SqlValue[]) => Promise<{ rows: unknown[] }>;
+  /** Closes the connection and deletes its file. */
+  delete: () => unknown;
 }
+
+/** `rescue` holds the reader's data only while a damaged `main` is being replaced. */
+export type DatabaseName = 'main' | 'rescue';
 
 export const TAB_NAMES = ['home', 'readingList', 'history'] as const;
 export type TabName = (typeof TAB_NAMES)[number];
@@ -59,12 +64,12 @@ export interface Navigator {
 /** Everything that differs between the phone and the development preview. */
 export interface Ports {
   catalogSource: CatalogSource;
-  /** The base URL of the covers, without a trailing slash. */
+  /** The server's base URL, without a trailing slash. */
   serverUrl: string;
-  openDatabase: () => Promise<SqlConnection>;
+  openDatabase: (name: DatabaseName) => Promise<SqlConnection>;
   navigator: Navigator;
   openUrl: (url: string) => Promise<unknown>;
   shareText: (text: string) => Promise<unknown>;
-  /** Appends an entry to the log on the device. */
+  /** Appends an entry to the system's log. */
   writeLog: (entry: string) => void;
 }

@@ -31,6 +31,11 @@ export function isCoverFileName(fileName: string): boolean {
   return COVER_FILE_NAME.test(fileName);
 }
 
+/** A file with another name was copied by hand, and may be replaced under the same name. */
+export function isNamedByContentHash(coverFileName: string): boolean {
+  return /^[0-9a-f]{16,}\./.test(coverFileName);
+}
+
 export function getCoverPath(fileName: string): string {
   return COVERS_PATH + fileName;
 }

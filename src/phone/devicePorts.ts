@@ -9,11 +9,13 @@ declare const process: { env: { SERVER_URL?: string } };
 
 const serverUrl = (process.env.SERVER_URL ?? 'http://localhost:3000').replace(/\/+$/, '');
 
+const DATABASE_FILE_NAMES = { main: 'tri-knigi.sqlite', rescue: 'tri-knigi-rescue.sqlite' };
+
 export const devicePorts: Omit<Ports, 'navigator'> = {
   serverUrl,
   catalogSource: createHttpCatalogSource(serverUrl),
   // AppDelegate.swift and data_extraction_rules.xml exclude this location from backups.
-  openDatabase: () => openAsync({ name: 'tri-knigi.sqlite', location: 'NoBackup' }),
+  openDatabase: (name) => openAsync({ name: DATABASE_FILE_NAMES[name], location: 'NoBackup' }),
   openUrl,
   shareText: (text) => Share.share({ message: text }),
   writeLog: (entry) => console.error(entry),

@@ -1,3 +1,4 @@
+import { rmSync } from 'node:fs';
 import Sqlite from 'better-sqlite3';
 import type { CatalogSource, SqlConnection } from '../../src/app/ports';
 import { createCatalogCache } from '../../src/app/storage/catalogCache';
@@ -13,6 +14,9 @@ export function createSqlConnection(sqlite = new Sqlite(':memory:')): SqlConnect
       if (statement.reader) return { rows: statement.all(params) };
       statement.run(params);
       return { rows: [] };
+    },
+    delete() {
+      if (!sqlite.memory) rmSync(sqlite.close().name);
     },
   };
 }

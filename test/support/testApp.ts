@@ -26,7 +26,7 @@ export function createTestApp() {
     if (!server.isReachable) throw new Error('Connection refused');
     return server.catalog;
   });
-  const openDatabase = async () => createSqlConnection(sqlite);
+  const openDatabase = async (name = 'main') => createSqlConnection(name === 'main' ? sqlite : undefined);
   const database = createDatabase(openDatabase);
   const writeLog = jest.fn();
   const app = createApp({

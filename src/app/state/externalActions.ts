@@ -25,6 +25,11 @@ export function createExternalActions(ports: Ports, feedback: Feedback) {
         // Not logged: even a redacted entry would show that the reader tried to call a helpline.
         () => feedback.showSnackbar(strings.errors.callFailed),
       ),
+    shareText: (text: string) =>
+      launchExternalApp(
+        () => ports.shareText(text),
+        (error) => feedback.reportFailure(error, strings.errors.shareFailed),
+      ),
     shareBook: (book: Book) =>
       launchExternalApp(
         () => ports.shareText(formatBookName(book)),

@@ -1,42 +1,90 @@
 import { createStore } from 'zustand';
+import type { Ports } from '../ports';
 import { getActiveCatalog } from '../storage/catalogReads';
+import { createDatabaseRepair } from '../storage/databaseRepair';
+import { suggestsCorruption } from '../storage/StorageError';
 import { strings } from '../strings';
-import type { SyncFailure } from '../sync/syncErrors';
+import type { SyncOutcome } from '../sync/catalogSync';
+import { classifyFailure, type SyncFailure } from '../sync/syncErrors';
 import type { Services } from './services';
 
-interface LaunchState {
+const FOREGROUND_SYNC_INTERVAL_MS = 60 * 60 * 1000;
+
+export interface LaunchState {
+  /** The launch screen is displayed, or about to be. */
+  isLaunchScreenOpen: boolean;
   status: 'loading' | SyncFailure;
+  /** How much of the first download is stored, or null if that is unknown. */
+  percent: number | null;
+  /** The first download replaces the catalog of a corrupt database. */
+  isRepairing: boolean;
   isRefreshing: boolean;
 }
 
 /** Decides when the catalog syncs, and reports each outcome to the reader. */
-export function createLaunchController({
-  database,
-  feedback,
-  navigator,
-  queries,
-  queryClient,
-  refreshQueries,
-  syncCatalog,
-}: Services) {
-  const store = createStore<LaunchState>(() => ({ status: 'loading', isRefreshing: false }));
+export function createLaunchController(
+  ports: Ports,
+  services: Services,
+  downloadCovers: () => Promise<void>,
+) {
+  const { catalogCache, database, errorLog, feedback, logError, navigator, queries, queryClient } = services;
+  const store = createStore<LaunchState>(() => ({
+    isLaunchScreenOpen: false,
+    status: 'loading',
+    percent: null,
+    isRepairing: false,
+    isRefreshing: false,
+  }));
+  const databaseRepair = createDatabaseRepair(database, () => ports.openDatabase('rescue'));
+  let isCheckingDatabase = false;
+  let isFirstDownloadRunning = false;
+  let lastSyncTime = Date.now();
 
-  async function syncCachedCatalog(): Promise<'updated' | 'unchanged' | 'failed'> {
-    const outcome = await syncCatalog();
-    if (outcome.status === 'updated') void refreshQueries();
-    return 'error' in outcome ? 'failed' : outcome.status;
+  async function runSync(onProgress?: (progress: number | null) => void): Promise<SyncOutcome> {
+    lastSyncTime = Date.now();
+    const outcome = await services.syncCatalog(onProgress);
+    if (!('error' in outcome)) void downloadCovers();
+    // Being offline is not a fault.
+    else if (outcome.status !== 'downloadFailed') logError('Sync failed', outcome.error);
+    return outcome;
   }
 
-  function showSyncMessage(message: string): void {
+  async function syncCachedCatalog(): Promise<SyncOutcome> {
+    const outcome = await runSync();
+    if (outcome.status === 'updated') void services.refreshQueries();
+    return outcome;
+  }
+
+  function showSyncMessage({ status }: SyncOutcome): void {
     // Replacing a snackbar would discard its undo.
-    if (!feedback.store.getState().snackbar?.undo) feedback.showSnackbar(message);
+    if (!feedback.store.getState().snackbar?.undo) feedback.showSnackbar(strings.sync[status]);
+  }
+
+  function showLaunchScreen(status: LaunchState['status']): void {
+    if (!store.getState().isLaunchScreenOpen) navigator.showLaunch();
+    store.setState({ isLaunchScreenOpen: true, status });
+  }
+
+  function showHome(): void {
+    navigator.showTabs();
+    if (store.getState().isRepairing) feedback.showSnackbar(strings.launch.repaired);
+    store.setState({ isLaunchScreenOpen: false, isRepairing: false });
   }
 
   async function downloadFirstCatalog(): Promise<void> {
-    store.setState({ status: 'loading' });
-    const outcome = await syncCatalog();
-    if ('error' in outcome) store.setState({ status: outcome.status });
-    else navigator.showTabs();
+    showLaunchScreen('loading');
+    if (isFirstDownloadRunning) return;
+    isFirstDownloadRunning = true;
+    try {
+      if (await databaseRepair.restoreRescuedData()) store.setState({ isRepairing: true, percent: null });
+      const outcome = await runSync((progress) =>
+        store.setState({ percent: progress === null ? null : Math.floor(progress * 100) }),
+      );
+      if ('error' in outcome) showLaunchScreen(outcome.status);
+      else showHome();
+    } finally {
+      isFirstDownloadRunning = false;
+    }
   }
 
   /** Lets Home render once, with its data, instead of once for each query. Home reports a failed one. */
@@ -48,31 +96,70 @@ export function createLaunchController({
     ]);
   }
 
-  async function launchApp(showLaunchScreen?: () => void): Promise<void> {
-    const activeCatalog = await getActiveCatalog(database).catch(() => 'unreadable' as const);
-    if (activeCatalog === 'unreadable') {
-      store.setState({ status: 'storageFailed' });
-      showLaunchScreen?.();
-    } else if (activeCatalog) {
-      await prefetchHomeQueries();
-      navigator.showTabs();
-      if ((await syncCachedCatalog()) === 'failed') showSyncMessage(strings.sync.failed);
-    } else {
-      showLaunchScreen?.();
-      await downloadFirstCatalog();
+  async function openCachedCatalog(): Promise<void> {
+    await prefetchHomeQueries();
+    showHome();
+    const outcome = await syncCachedCatalog();
+    if ('error' in outcome) showSyncMessage(outcome);
+  }
+
+  async function launchApp(): Promise<void> {
+    try {
+      if (await getActiveCatalog(database)) await openCachedCatalog();
+      else await downloadFirstCatalog();
+    } catch (error) {
+      showLaunchScreen(classifyFailure(error) === 'storageFull' ? 'storageFull' : 'storageFailed');
+      logError('Launch failed', error);
     }
   }
 
+  function startApp(): void {
+    // A new Android activity has no root, whatever the previous one displayed.
+    store.setState({ isLaunchScreenOpen: false });
+    void launchApp();
+  }
+
+  function retryLaunch(): void {
+    if (store.getState().status === 'loading') return;
+    store.setState({ status: 'loading' });
+    void launchApp();
+  }
+
+  async function repairDatabase(cause: unknown): Promise<void> {
+    isCheckingDatabase = true;
+    try {
+      if (await databaseRepair.deleteCorruptDatabase()) {
+        catalogCache.clear();
+        queryClient.clear();
+        feedback.hideSnackbar();
+        await launchApp();
+        logError('Replaced a corrupt database', cause);
+      }
+    } catch (error) {
+      logError('Database repair failed', error);
+      if (classifyFailure(error) === 'storageFull') showLaunchScreen('storageFull');
+    }
+    isCheckingDatabase = false;
+  }
+
   async function refreshCatalog(): Promise<void> {
+    if (store.getState().isRefreshing) return;
     store.setState({ isRefreshing: true });
-    showSyncMessage(strings.sync[await syncCachedCatalog()]);
+    showSyncMessage(await syncCachedCatalog());
     store.setState({ isRefreshing: false });
   }
 
-  return {
-    store,
-    startApp: () => void launchApp(navigator.showLaunch),
-    retryLaunch: () => feedback.runAction(() => launchApp()),
-    refreshCatalog: () => void refreshCatalog(),
-  };
+  function handleForeground(): void {
+    // The reader may have left to turn on Wi-Fi or to free space.
+    if (store.getState().isLaunchScreenOpen) retryLaunch();
+    // The absolute value covers a clock that was set back.
+    else if (Math.abs(Date.now() - lastSyncTime) >= FOREGROUND_SYNC_INTERVAL_MS) void syncCachedCatalog();
+  }
+
+  // Any screen, action or sync can be the first to read a damaged page.
+  errorLog.store.subscribe(({ lastError }) => {
+    if (suggestsCorruption(lastError) && !isCheckingDatabase) void repairDatabase(lastError);
+  });
+
+  return { store, startApp, retryLaunch, handleForeground, refreshCatalog: () => void refreshCatalog() };
 }

@@ -1,9 +1,9 @@
 import { QueryClient } from '@tanstack/react-query';
-import { createErrorLogger } from '../log';
 import type { Ports } from '../ports';
 import { createCatalogCache } from '../storage/catalogCache';
 import { createDatabase, type SqlExecutor } from '../storage/database';
 import { createCatalogSync } from '../sync/catalogSync';
+import { createErrorLog } from './errorLog';
 import { createFeedback } from './feedback';
 import { createQueries, isListQuery, type QueryScope } from './queries';
 
@@ -11,8 +11,9 @@ export type Services = ReturnType<typeof createServices>;
 
 /** Creates what the actions share. */
 export function createServices(ports: Ports) {
-  const logError = createErrorLogger(ports.writeLog);
-  const database = createDatabase(ports.openDatabase);
+  const database = createDatabase(() => ports.openDatabase('main'));
+  const errorLog = createErrorLog(database, ports.writeLog);
+  const { logError } = errorLog;
   const catalogCache = createCatalogCache(database);
   // Queries read only the device database, so they never expire and never wait for a network.
   const queryClient = new QueryClient({
@@ -51,6 +52,7 @@ export function createServices(ports: Ports) {
     catalogCache,
     queryClient,
     queries: createQueries(database),
+    errorLog,
     logError,
     feedback: createFeedback(logError),
     syncCatalog: createCatalogSync(ports.catalogSource, database, catalogCache),

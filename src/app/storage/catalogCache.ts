@@ -16,6 +16,8 @@ export interface CatalogCache {
   loadActiveCatalog: () => Promise<LoadedCatalog>;
   /** A sync retains this catalog's rows, so that a running quiz keeps the catalog that it began with. */
   getLoadedCatalogId: () => number | null;
+  /** Call after the database is replaced, because the new one reuses catalog ids. */
+  clear: () => void;
 }
 
 function createBookIndexLoader(catalogId: number): LoadedCatalog['loadBookIndex'] {
@@ -30,6 +32,9 @@ export function createCatalogCache(database: Database): CatalogCache {
   let loadedCatalog: LoadedCatalog | undefined;
   return {
     getLoadedCatalogId: () => loadedCatalog?.id ?? null,
+    clear: () => {
+      loadedCatalog = undefined;
+    },
     loadActiveCatalog: () =>
       database.runTransaction(async (transaction) => {
         const activeCatalog = await getActiveCatalog(transaction);

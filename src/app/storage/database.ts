@@ -10,13 +10,18 @@ export interface SqlExecutor {
 export interface Database extends SqlExecutor {
   /** Rolls back if `work` throws. `work` must query through `transaction`, or it deadlocks the queue. */
   runTransaction: <Result>(work: (transaction: SqlExecutor) => Promise<Result>) => Promise<Result>;
+  /**
+   * Runs `work` alone on the file, which is not migrated first. If `work` resolves with true, the file is deleted
+   * and the next query creates a new one.
+   */
+  deleteIf: (work: (executor: SqlExecutor) => Promise<boolean>) => Promise<boolean>;
 }
 
 function throwStorageError(cause: unknown): never {
   throw new StorageError(cause);
 }
 
-async function runInTransaction<Result>(
+export async function runInTransaction<Result>(
   executor: SqlExecutor,
   work: (transaction: SqlExecutor) => Promise<Result>,
 ): Promise<Result> {
@@ -32,32 +37,43 @@ async function runInTransaction<Result>(
   }
 }
 
-async function applyMigrations(executor: SqlExecutor): Promise<void> {
+export function createExecutor(connection: SqlConnection): SqlExecutor {
+  return {
+    query: async <Row>(sql: string, params?: SqlValue[]) =>
+      (await connection.execute(sql, params).catch(throwStorageError)).rows as Row[],
+  };
+}
+
+export async function getSchemaVersion(executor: SqlExecutor): Promise<number> {
   const [row] = await executor.query<{ user_version: number }>(
     'SELECT user_version FROM pragma_user_version',
   );
-  const storedVersion = row?.user_version ?? 0;
+  return row?.user_version ?? 0;
+}
+
+export async function applyMigrations(
+  executor: SqlExecutor,
+  fromVersion: number,
+  toVersion = migrations.length,
+): Promise<void> {
+  for (const statement of migrations.slice(fromVersion, toVersion).flat()) await executor.query(statement);
+  await executor.query(`PRAGMA user_version = ${toVersion}`);
+}
+
+async function initializeConnection(connection: SqlConnection): Promise<SqlExecutor> {
+  const executor = createExecutor(connection);
+  await executor.query('PRAGMA foreign_keys = ON');
+  // Overwrites deleted rows, so that a forgotten result cannot be recovered from the file.
+  await executor.query('PRAGMA secure_delete = ON');
+  const storedVersion = await getSchemaVersion(executor);
   if (storedVersion > migrations.length) {
     throw new StorageError(
       `user_version=${storedVersion} exceeds the latest migration (${migrations.length})`,
     );
   }
-  if (storedVersion === migrations.length) return;
-  await runInTransaction(executor, async (transaction) => {
-    for (const statement of migrations.slice(storedVersion).flat()) await transaction.query(statement);
-    await transaction.query(`PRAGMA user_version = ${migrations.length}`);
-  });
-}
-
-async function initializeConnection(connection: SqlConnection): Promise<SqlExecutor> {
-  const executor: SqlExecutor = {
-    query: async <Row>(sql: string, params?: SqlValue[]) =>
-      (await connection.execute(sql, params).catch(throwStorageError)).rows as Row[],
-  };
-  await executor.query('PRAGMA foreign_keys = ON');
-  // Overwrites deleted rows, so that a forgotten result cannot be recovered from the file.
-  await executor.query('PRAGMA secure_delete = ON');
-  await applyMigrations(executor);
+  if (storedVersion < migrations.length) {
+    await runInTransaction(executor, (transaction) => applyMigrations(transaction, storedVersion));
+  }
   return executor;
 }
 
@@ -81,6 +97,15 @@ export function createDatabase(openConnection: () => Promise<SqlConnection>): Da
   return {
     query: (sql, params) => enqueueTask((executor) => executor.query(sql, params)),
     runTransaction: (work) => enqueueTask((executor) => runInTransaction(executor, work)),
+    deleteIf: (work) =>
+      queue.add(async () => {
+        const openedConnection = (connection ??= await openConnection().catch(throwStorageError));
+        if (!(await work(createExecutor(openedConnection)))) return false;
+        connection = undefined;
+        executor = undefined;
+        await openedConnection.delete();
+        return true;
+      }),
   };
 }
 

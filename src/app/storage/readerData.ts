@@ -17,4 +17,5 @@ export async function deleteReaderData(executor: SqlExecutor): Promise<void> {
   await executor.query('DELETE FROM saved_books');
   await executor.query('DELETE FROM quiz_results');
   await executor.query('DELETE FROM settings');
+  await executor.query('DELETE FROM error_log');
 }

@@ -17,7 +17,13 @@ import type { Database } from '../storage/database';
 import { updateWithdrawnBookCopies } from '../storage/withdrawnBooks';
 import { downloadCatalog } from './downloadCatalog';
 import { planDownload } from './downloadPlan';
-import { assertRelease, classifyFailure, ReleaseChangedError, type SyncFailure } from './syncErrors';
+import {
+  assertRelease,
+  classifyFailure,
+  isResumable,
+  ReleaseChangedError,
+  type SyncFailure,
+} from './syncErrors';
 
 /** The delays span the second that server processes may take to agree on a new release. */
 const RETRY_DELAYS_MS = [0, 300, 1000];
@@ -111,9 +117,8 @@ export function createCatalogSync(
       await sleep(delayMs);
       outcome = await attemptSync(onProgress);
     }
-    const isResumable = outcome.status === 'downloadFailed' || outcome.status === 'serverFailed';
     // A failed cleanup loses no data and does not change the outcome; the next sync repeats it.
-    if (!isResumable) await freeCatalogStorage().catch(() => undefined);
+    if (!isResumable(outcome.status)) await freeCatalogStorage().catch(() => undefined);
     return outcome;
   }
 

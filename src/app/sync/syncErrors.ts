@@ -32,3 +32,8 @@ export function classifyFailure(error: unknown): SyncFailure {
   if (error instanceof InvalidCatalogError || ValidationError.isError(error)) return 'invalidCatalog';
   return 'downloadFailed';
 }
+
+/** Whether a download that ended with `status` keeps its rows for the next attempt. */
+export function isResumable(status: string): boolean {
+  return status === 'downloadFailed' || status === 'serverFailed';
+}

@@ -1,0 +1,25 @@
+import { queryOptions } from '@tanstack/react-query';
+import { createStore } from 'zustand';
+import { formatLogEntry, type LogError } from '../log';
+import type { Database } from '../storage/database';
+import { appendLogEntry, listLogEntries } from '../storage/errorLog';
+
+export function createErrorLog(database: Database, writeSystemLog: (entry: string) => void) {
+  const store = createStore<{ lastError?: unknown }>(() => ({}));
+
+  const logError: LogError = (event, error) => {
+    const entry = formatLogEntry(event, error);
+    writeSystemLog(entry);
+    // The failure may be the database's own. The system log then has the only copy.
+    database.runTransaction((transaction) => appendLogEntry(transaction, entry)).catch(() => undefined);
+    store.setState({ lastError: error });
+  };
+
+  const entriesQuery = queryOptions({
+    queryKey: ['errorLog'],
+    queryFn: () => listLogEntries(database),
+    gcTime: 0,
+  });
+
+  return { store, logError, entriesQuery };
+}
