@@ -1,6 +1,6 @@
 import { STEP_IDS } from '../../src/domain/catalog';
 import { getSuggestedOptions, listPaths } from '../../src/domain/quiz';
-import { EMBLEM_NAMES } from '../../src/app/ui/emblem/emblemPictures';
+import { EMBLEM_NAMES, getEmblemPicture } from '../../src/app/ui/emblem/emblemPictures';
 import { measureCoverage } from '../../src/editor/report/coverage';
 import { MIN_AUTHOR_COUNT, MIN_ROUTE_COUNT } from '../../src/editor/report/targets';
 import { readStarterCatalog } from '../../src/editor/starter/readStarterCatalog';
@@ -84,5 +84,9 @@ describe('every option', () => {
 
   test('has a drawn emblem', () => {
     expect(findOptionNames((option) => !EMBLEM_NAMES.includes(option.emblem))).toEqual([]);
+  });
+
+  test('has a picture that no other option has', () => {
+    expect(new Set(options.map((option) => getEmblemPicture(option.emblem))).size).toBe(options.length);
   });
 });

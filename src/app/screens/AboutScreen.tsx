@@ -40,7 +40,7 @@ export function AboutScreen() {
     <Screen topBar={<BackButton />}>
       <ScrollContent>
         <Heading level={1}>{about.title}</Heading>
-        <Section emblem="finds_path" title={about.selectionTitle} body={about.selectionBody} />
+        <Section emblem="voyage" title={about.selectionTitle} body={about.selectionBody} />
         <Section emblem="thinker" title={about.collectionTitle} body={about.collectionBody}>
           {catalog && (
             <Stack gap="xs">

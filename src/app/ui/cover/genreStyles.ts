@@ -104,6 +104,11 @@ const GENRE_STYLES = new Map(
       motifNames: ['book', 'window', 'sprig'],
       tileNames: ['arch', 'disc', 'leaf', 'wedge'],
     },
+    nonfiction: {
+      schemeNames: ['yellowCobalt', 'cobaltMint', 'mintPine', 'coralCobalt', 'pineYellow'],
+      motifNames: ['lamp', 'orbit', 'book', 'compass', 'stairs'],
+      tileNames: ['ring', 'quadrant', 'wedge', 'disc'],
+    },
   }),
 );
 

@@ -10,6 +10,28 @@ const picturesByName = new Map(
   Object.entries({ ...heroPictures, ...situationPictures, ...problemPictures, ...endingPictures }),
 );
 
+/** Results stored by release 1.0.0 contain these names. Each maps to the picture closest in meaning. */
+const CURRENT_NAME_BY_LEGACY_NAME = new Map(
+  Object.entries({
+    on_their_own: 'quest',
+    hard_times: 'family_trouble',
+    finds_friends: 'among_friends',
+    finds_home: 'quiet_joys',
+    makes_peace: 'happy_ending',
+    lets_go: 'growing_up',
+    accepts_self: 'inner_life',
+    stands_ground: 'against_the_system',
+    finds_path: 'voyage',
+    grows_brave: 'fear_courage',
+    learns_truth: 'big_questions',
+    endures: 'hopeful_ending',
+    saves_others: 'loved_one_ill',
+    grows_wiser: 'family_warmth',
+    opens_heart: 'in_love',
+    laughs_it_off: 'funny_ending',
+  }),
+);
+
 /** Abstract, so that they suit any option that an editor adds. */
 const FALLBACK_PICTURES: NonEmptyArray<Picture> = [
   {
@@ -49,5 +71,6 @@ const FALLBACK_PICTURES: NonEmptyArray<Picture> = [
 export const EMBLEM_NAMES: readonly string[] = [...picturesByName.keys()];
 
 export function getEmblemPicture(name: string): Picture {
-  return picturesByName.get(name) ?? pickByHash(FALLBACK_PICTURES, name);
+  const currentName = CURRENT_NAME_BY_LEGACY_NAME.get(name) ?? name;
+  return picturesByName.get(currentName) ?? pickByHash(FALLBACK_PICTURES, name);
 }

@@ -1,4 +1,4 @@
-import { drawArch, drawDisc } from '../cover/shapes';
+import { drawArch, drawDisc, drawLine, drawRoundedRect } from '../cover/shapes';
 import type { palette } from '../palette';
 
 export const PICTURE_SIZE = 64;
@@ -34,4 +34,33 @@ export function drawHouse(left: number, top: number, width: number, height: numb
 /** Water from the wave crests at `top` to the bottom of the picture. */
 export function drawWaves(top: number): string {
   return `M0 ${top}${'a10 10 0 0 0 16 0'.repeat(4)}V${PICTURE_SIZE}H0Z`;
+}
+
+export function drawCloud(left: number, bottom: number, width: number): string {
+  const unit = width / 8;
+  return (
+    drawRoundedRect(left, bottom - 2 * unit, width, 2 * unit, unit) +
+    drawDisc(left + 3 * unit, bottom - 2.2 * unit, 1.7 * unit) +
+    drawDisc(left + 5.4 * unit, bottom - 1.9 * unit, 1.3 * unit)
+  );
+}
+
+/** The inner circle winds counterclockwise, which cuts the hole without an extra layer. */
+export function drawRing(centerX: number, centerY: number, outerRadius: number, thickness: number): string {
+  const innerRadius = outerRadius - thickness;
+  const arc = `a${innerRadius} ${innerRadius} 0 0 0`;
+  return (
+    drawDisc(centerX, centerY, outerRadius) +
+    `M${centerX - innerRadius} ${centerY}${arc} ${2 * innerRadius} 0${arc} ${-2 * innerRadius} 0Z`
+  );
+}
+
+/** Straight lines through `points`, with round joins and caps. */
+export function drawPolyline(thickness: number, ...points: [x: number, y: number][]): string {
+  return points
+    .map((start, index) => {
+      const end = points[index + 1];
+      return end ? drawLine(...start, ...end, thickness) : '';
+    })
+    .join('');
 }

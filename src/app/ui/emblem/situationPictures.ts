@@ -9,7 +9,7 @@ import {
   drawStar,
   drawTriangle,
 } from '../cover/shapes';
-import { drawHouse, drawWaves, type Picture } from './picture';
+import { drawHouse, drawPerson, drawWaves, type Picture } from './picture';
 
 export const situationPictures: Record<string, Picture> = {
   // A school backpack.
@@ -40,27 +40,59 @@ export const situationPictures: Record<string, Picture> = {
       ['pink', 'M53 21Q48 16 52 12Q55 9 53 5Q60 10 56 14Q53 17 53 21Z'],
     ],
   },
+  // A lit window under a storm cloud.
+  family_trouble: {
+    background: 'mint',
+    layers: [
+      ['ink', drawRoundedRect(6, 14, 52, 13, 6.5), drawDisc(25, 14, 9), drawDisc(39, 15, 7)],
+      ['cobalt', drawLine(12, 33, 8, 45, 3), drawLine(56, 33, 52, 45, 3)],
+      ['plum', drawHouse(18, 31, 28, 28)],
+      ['yellow', drawRect(26.5, 43, 11, 11)],
+    ],
+  },
+  // Three friends side by side.
+  among_friends: {
+    background: 'cobalt',
+    layers: [
+      ['pink', drawPerson(15, 54, 34)],
+      ['mint', drawPerson(49, 54, 34)],
+      ['yellow', drawPerson(32, 54, 44)],
+    ],
+  },
+  // A heart pierced by an arrow.
+  in_love: {
+    background: 'plum',
+    layers: [
+      ['yellow', drawLine(36, 28, 53, 12, 3.2), 'M46 9L59 6L56 19Z'],
+      ['pink', drawHeart(31, 36, 42)],
+      ['yellow', drawLine(9, 54, 28, 36, 3.2), 'M3 52L9 46L17 47L18 54L12 60L10 53Z'],
+    ],
+  },
+  // A head in profile with a night sky inside.
+  inner_life: {
+    background: 'coral',
+    layers: [
+      ['plum', 'M17 64V47Q8 39 8 28A21 21 0 0 1 50 26L56 38L50 40V47Q50 53 43 53H39V64Z'],
+      ['yellow', 'M25 16A12 12 0 1 0 38 32A10.5 10.5 0 0 1 25 16Z'],
+      ['paper', drawStar(37, 20, 5.5)],
+    ],
+  },
+  // A road that forks into two arrows.
+  hard_choice: {
+    background: 'mint',
+    layers: [
+      ['coral', 'M27 64V46Q27 38 33 32L42 23L36 17L57 14L55 36L49 30L41 38Q37 42 37 47V64Z'],
+      ['plum', 'M27 64V47Q27 42 23 38L15 30L9 36L7 14L28 17L22 23L31 32Q37 38 37 46V64Z'],
+    ],
+  },
   // A suitcase with labels.
   new_school_moving: {
     background: 'cobalt',
     layers: [
-      ['paper', drawRoundedRect(22, 11, 20, 14, 5)],
-      ['cobalt', drawRoundedRect(26, 15, 12, 8, 2)],
       ['coral', drawRoundedRect(7, 20, 50, 33, 5)],
       ['yellow', drawRect(14, 20, 4, 33), drawRect(46, 20, 4, 33)],
-      ['paper', drawDisc(28, 31, 5.5)],
+      ['paper', drawDisc(28, 31, 5.5), 'M22 20V16Q22 11 27 11H37Q42 11 42 16V20H38V15H26V20Z'],
       ['ink', 'M30 42L41 38L43 45L32 49Z'],
-    ],
-  },
-  // A slice of watermelon in the sun.
-  summer_holidays: {
-    background: 'pink',
-    layers: [
-      ['pine', 'M6 29H58A26 26 0 0 1 6 29Z'],
-      ['paper', 'M10 29H54A22 22 0 0 1 10 29Z'],
-      ['coral', 'M13 29H51A19 19 0 0 1 13 29Z'],
-      ['ink', drawEllipse(22, 35, 1.8, 2.6), drawEllipse(32, 40, 1.8, 2.6), drawEllipse(42, 35, 1.8, 2.6)],
-      ['yellow', drawDisc(45, 15, 9)],
     ],
   },
   // Musical notes and a star.
@@ -76,14 +108,15 @@ export const situationPictures: Record<string, Picture> = {
       ['pink', drawStar(11, 15, 7)],
     ],
   },
-  // A tent alone under the moon.
-  on_their_own: {
-    background: 'cobalt',
+  // A slice of watermelon in the sun.
+  summer_holidays: {
+    background: 'pink',
     layers: [
-      ['pine', drawRect(0, 52, 64, 12)],
-      ['yellow', drawTriangle(6, 18, 46, 35)],
-      ['ink', drawTriangle(21, 33, 16, 20)],
-      ['paper', 'M48 6A9 9 0 1 0 58 18A8 8 0 0 1 48 6Z', drawStar(12, 15, 5)],
+      ['pine', 'M6 29H58A26 26 0 0 1 6 29Z'],
+      ['paper', 'M10 29H54A22 22 0 0 1 10 29Z'],
+      ['coral', 'M13 29H51A19 19 0 0 1 13 29Z'],
+      ['ink', drawEllipse(22, 35, 1.8, 2.6), drawEllipse(32, 40, 1.8, 2.6), drawEllipse(42, 35, 1.8, 2.6)],
+      ['yellow', drawDisc(45, 15, 9)],
     ],
   },
   // A fox.
@@ -122,22 +155,37 @@ export const situationPictures: Record<string, Picture> = {
   },
   // A castle under the stars.
   magic_world: {
-    background: 'plum',
+    background: 'pink',
     layers: [
-      ['pink', 'M9 57V35H20V42H24V26H40V42H44V35H55V57Z'],
-      ['mint', drawTriangle(21, 6, 22, 20), drawTriangle(6.5, 21, 16, 14), drawTriangle(41.5, 21, 16, 14)],
-      ['plum', drawArch(27, 45, 10, 13), drawArch(30, 30, 4, 7)],
-      ['yellow', drawStar(12, 11, 6), drawStar(52, 11, 5)],
+      ['plum', 'M9 57V35H20V42H24V26H40V42H44V35H55V57Z'],
+      ['cobalt', drawTriangle(21, 6, 22, 20), drawTriangle(6.5, 21, 16, 14), drawTriangle(41.5, 21, 16, 14)],
+      ['yellow', drawArch(27, 45, 10, 12), drawArch(30, 30, 4, 7)],
+      ['paper', drawStar(12, 11, 6), drawStar(52, 11, 5)],
     ],
   },
-  // A door that opens on a starry night.
+  // A magic wand above city roofs.
   magic_nearby: {
     background: 'mint',
     layers: [
-      ['plum', drawRect(12, 8, 32, 46)],
-      ['coral', 'M38 13L54 6V60L38 52Z'],
-      ['yellow', drawStar(25, 23, 9), drawStar(31, 41, 5), drawDisc(19, 44, 2)],
-      ['paper', drawDisc(49, 35, 2.5)],
+      ['cobalt', 'M4 64V47H20V54H25V48L33 42L41 48V53H45V38H60V64Z'],
+      ['plum', drawLine(15, 39, 38, 20, 4.5), drawStar(15, 14, 6), drawStar(55, 30, 4)],
+      ['coral', drawStar(40, 18, 15)],
+      [
+        'yellow',
+        drawRect(9, 52, 6, 6),
+        drawRect(30, 51, 6, 6),
+        drawRect(49.5, 43, 6, 6),
+        drawRect(49.5, 53, 6, 6),
+      ],
+    ],
+  },
+  // A ghost under the moon.
+  uncanny_world: {
+    background: 'pine',
+    layers: [
+      ['paper', 'M12 30A18 18 0 0 1 48 30V57L42 51L36 57L30 51L24 57L18 51L12 57Z'],
+      ['ink', drawEllipse(23.5, 29, 3, 4.2), drawEllipse(36.5, 29, 3, 4.2), drawEllipse(30, 40, 3, 4)],
+      ['yellow', 'M52 4A7 7 0 1 0 60 13A6 6 0 0 1 52 4Z'],
     ],
   },
   // A rocket.
@@ -164,16 +212,6 @@ export const situationPictures: Record<string, Picture> = {
         drawRect(47, 26, 6, 21),
       ],
       ['coral', drawRect(7, 49, 50, 7), drawDisc(32, 17, 3)],
-    ],
-  },
-  // A lit window under a storm cloud.
-  hard_times: {
-    background: 'mint',
-    layers: [
-      ['ink', drawRoundedRect(6, 14, 52, 13, 6.5), drawDisc(25, 14, 9), drawDisc(39, 15, 7)],
-      ['cobalt', drawLine(12, 33, 8, 45, 3), drawLine(56, 33, 52, 45, 3)],
-      ['plum', drawHouse(18, 31, 28, 28)],
-      ['yellow', drawRect(26.5, 43, 11, 11)],
     ],
   },
 };
