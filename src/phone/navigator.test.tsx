@@ -1,13 +1,20 @@
-import { setImmediate as flushPromises } from 'node:timers/promises';
 import { Platform } from 'react-native';
 import { Navigation } from 'react-native-navigation';
 import { mockNativeComponents } from 'react-native-navigation/Mock';
+import { mockAppState } from '../../test/support/appState';
+import { COMMAND_TIMEOUT_MS } from './commandQueue';
 import { createNavigator } from './navigator';
 
+jest.useFakeTimers();
+
+const flushPromises = () => jest.advanceTimersByTimeAsync(0);
+
 let commands;
+let onError;
+let setAppState;
 
 async function createNavigatorWithTabs() {
-  const navigator = createNavigator();
+  const navigator = createNavigator(onError);
   navigator.showTabs();
   await flushPromises();
   Navigation.events().registerCommandListener((name, params) => commands.push({ name, ...params }));
@@ -29,6 +36,8 @@ function suspendNextPush() {
 beforeEach(() => {
   mockNativeComponents();
   commands = [];
+  onError = jest.fn();
+  setAppState = mockAppState();
 });
 
 afterEach(() => jest.restoreAllMocks());
@@ -45,18 +54,61 @@ test('a command waits for the previous one to complete', async () => {
 
 test('a rejected command does not block the next one', async () => {
   const navigator = await createNavigatorWithTabs();
-  jest.spyOn(console, 'warn').mockImplementation();
   jest.spyOn(Navigation, 'pop').mockRejectedValueOnce(new Error('Nothing to pop'));
   navigator.pop();
   navigator.openQuiz();
   expect(await getCommandNames()).toEqual(['showModal']);
 });
 
-test('resetQueue stops waiting for a command that never completes', async () => {
+describe('a push that never resolves', () => {
+  beforeEach(async () => {
+    const navigator = await createNavigatorWithTabs();
+    suspendNextPush();
+    navigator.push({ name: 'about' });
+    navigator.openQuiz();
+    await jest.advanceTimersByTimeAsync(COMMAND_TIMEOUT_MS);
+  });
+
+  test('delays the next command only until its timeout', async () => {
+    expect(await getCommandNames()).toEqual(['showModal']);
+  });
+
+  test('is reported', () => {
+    expect(onError).toHaveBeenCalledWith(expect.objectContaining({ name: 'TimeoutError' }));
+  });
+});
+
+describe('on Android', () => {
+  beforeEach(() => {
+    jest.replaceProperty(Platform, 'OS', 'android');
+  });
+
+  test('a command waits for as long as the app is paused', async () => {
+    const navigator = await createNavigatorWithTabs();
+    setAppState('background');
+    navigator.openQuiz();
+    await jest.advanceTimersByTimeAsync(10 * COMMAND_TIMEOUT_MS);
+    expect(await getCommandNames()).toEqual([]);
+    setAppState('active');
+    expect(await getCommandNames()).toEqual(['showModal']);
+  });
+
+  test('an app that is paused at launch sends no command until it is active', async () => {
+    setAppState('background');
+    const navigator = await createNavigatorWithTabs();
+    navigator.prepareActivity();
+    navigator.showTabs();
+    expect(await getCommandNames()).toEqual([]);
+    setAppState('active');
+    expect(await getCommandNames()).toEqual(['setDefaultOptions', 'dismissAllModals', 'setRoot']);
+  });
+});
+
+test('a new activity does not wait for a command of the previous one', async () => {
   const navigator = await createNavigatorWithTabs();
   suspendNextPush();
   navigator.push({ name: 'about' });
-  navigator.resetQueue();
+  navigator.prepareActivity();
   navigator.showTabs();
   expect(await getCommandNames()).toContain('setRoot');
 });

@@ -1,6 +1,8 @@
 import { Platform } from 'react-native';
 import { Navigation, type Layout, type Options } from 'react-native-navigation';
-import { TAB_NAMES, type Navigator, type TabName } from '../app/ports';
+import { TAB_NAMES, type Navigator, type StackRoute, type TabName } from '../app/ports';
+import { createCommandQueue } from './commandQueue';
+import { createDefaultOptions } from './defaultOptions';
 import {
   createLaunchLayout,
   createQuizLayout,
@@ -10,9 +12,13 @@ import {
   TABS_ID,
 } from './layouts';
 
+/** setRoot waits for its first screen to render, which can take seconds on a slow phone. */
+const SET_ROOT_TIMEOUT_MS = 10_000;
+
 interface PhoneNavigator extends Navigator {
-  /** Stops waiting for the running command, which never settles if its Android activity was destroyed. */
-  resetQueue: () => void;
+  /** Discards the commands that were meant for a previous Android activity, and sets the default options. */
+  prepareActivity: () => void;
+  isQuizOpen: () => boolean;
 }
 
 // iOS merges a pop's options into the stack permanently, so every pop sets `enabled` explicitly.
@@ -35,59 +41,67 @@ function subscribeToTabSelection(onSelect: (tab: TabName) => void): void {
   }
 }
 
-export function createNavigator(): PhoneNavigator {
+export function createNavigator(onError: (error: unknown) => void): PhoneNavigator {
+  const queue = createCommandQueue(onError);
   let selectedTab: TabName = 'home';
-  let queue: Promise<unknown> = Promise.resolve();
+  let isQuizOpen = false;
 
   subscribeToTabSelection((tab) => {
     selectedTab = tab;
   });
 
-  // iOS runs a command only after its screen has rendered, so concurrent commands could be reordered.
-  function enqueueCommand(command: () => Promise<unknown>): void {
-    queue = queue.then(command).catch((error: unknown) => console.warn('Navigation command failed:', error));
+  function dismissModals(): void {
+    isQuizOpen = false;
+    // On iOS, dismissModal leaves an empty modal on screen if the quit dialog is still presented over it.
+    queue.addCommand(() => Navigation.dismissAllModals());
   }
 
-  async function replaceRoot(root: Layout): Promise<void> {
+  function replaceRoot(root: Layout): void {
     // On iOS, setRoot empties a presented modal but does not dismiss it.
-    await Navigation.dismissAllModals();
-    selectedTab = 'home';
-    await Navigation.setRoot({ root });
+    dismissModals();
+    queue.addCommand(() => {
+      selectedTab = 'home';
+      return Navigation.setRoot({ root });
+    }, SET_ROOT_TIMEOUT_MS);
+  }
+
+  function pushRoute(route: StackRoute, options: { isAnimated: boolean }): void {
+    queue.addCommand(() => Navigation.push(getStackId(selectedTab), createRouteLayout(route, options)));
   }
 
   return {
-    resetQueue: () => {
-      queue = Promise.resolve();
+    prepareActivity: () => {
+      queue.reset();
+      queue.addCommand(() => Navigation.setDefaultOptions(createDefaultOptions()));
     },
-    showLaunch: () => enqueueCommand(() => replaceRoot(createLaunchLayout())),
-    showTabs: () => enqueueCommand(() => replaceRoot(createTabsLayout())),
-    push: (route) =>
-      enqueueCommand(() =>
-        Navigation.push(getStackId(selectedTab), createRouteLayout(route, { isAnimated: true })),
-      ),
+    isQuizOpen: () => isQuizOpen,
+    showLaunch: () => replaceRoot(createLaunchLayout()),
+    showTabs: () => replaceRoot(createTabsLayout()),
+    push: (route) => pushRoute(route, { isAnimated: true }),
     pop: () =>
-      enqueueCommand(() => Navigation.pop(getStackId(selectedTab), createPopOptions({ isAnimated: true }))),
-    selectTab: (tab) =>
-      enqueueCommand(async () => {
-        await Navigation.popToRoot(
-          getStackId(selectedTab),
-          createPopOptions({ isAnimated: tab === selectedTab }),
-        );
+      queue.addCommand(() => Navigation.pop(getStackId(selectedTab), createPopOptions({ isAnimated: true }))),
+    selectTab: (tab) => {
+      queue.addCommand(() =>
+        Navigation.popToRoot(getStackId(selectedTab), createPopOptions({ isAnimated: tab === selectedTab })),
+      );
+      queue.addCommand(() => {
         selectedTab = tab;
         Navigation.mergeOptions(TABS_ID, { bottomTabs: { currentTabId: getStackId(tab) } });
-      }),
-    openQuiz: () => enqueueCommand(() => Navigation.showModal(createQuizLayout())),
+      });
+    },
+    openQuiz: () => {
+      isQuizOpen = true;
+      queue.addCommand(() => Navigation.showModal(createQuizLayout()));
+    },
     closeQuiz: (nextRoute) => {
       // The stack changes behind the modal, so that the dismissal reveals `nextRoute`.
       if (nextRoute) {
-        enqueueCommand(async () => {
-          const stackId = getStackId(selectedTab);
-          await Navigation.popToRoot(stackId, createPopOptions({ isAnimated: false }));
-          await Navigation.push(stackId, createRouteLayout(nextRoute, { isAnimated: false }));
-        });
+        queue.addCommand(() =>
+          Navigation.popToRoot(getStackId(selectedTab), createPopOptions({ isAnimated: false })),
+        );
+        pushRoute(nextRoute, { isAnimated: false });
       }
-      // On iOS, dismissModal leaves an empty modal on screen if the quit dialog is still presented over it.
-      enqueueCommand(() => Navigation.dismissAllModals());
+      dismissModals();
     },
   };
 }

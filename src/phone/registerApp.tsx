@@ -1,11 +1,10 @@
 import type { ComponentType } from 'react';
-import { AccessibilityInfo, Keyboard, Platform } from 'react-native';
+import { AccessibilityInfo, AppState, Keyboard, Platform } from 'react-native';
 import { Navigation } from 'react-native-navigation';
 import { AppProviders } from '../app/AppProviders';
 import { createApp, type App } from '../app/createApp';
 import type { Ports } from '../app/ports';
 import { screenComponents } from '../app/screens/screenComponents';
-import { createDefaultOptions } from './defaultOptions';
 import { QUIZ_ID } from './layouts';
 import { createNavigator } from './navigator';
 
@@ -32,8 +31,8 @@ function exposeSnackbarsOnIos(app: App): void {
 }
 
 export function registerApp(ports: Omit<Ports, 'navigator'>): void {
-  const navigator = createNavigator();
-  const app = createApp({ ...ports, navigator });
+  const navigator = createNavigator((error) => app.logError('Navigation command failed', error));
+  const app: App = createApp({ ...ports, navigator });
   if (Platform.OS === 'ios') exposeSnackbarsOnIos(app);
 
   for (const [name, Screen] of Object.entries(screenComponents)) {
@@ -46,8 +45,17 @@ export function registerApp(ports: Omit<Ports, 'navigator'>): void {
 
   // Android repeats this event for each new activity, which starts with no root and no default options.
   Navigation.events().registerAppLaunchedListener(() => {
-    navigator.resetQueue();
-    Navigation.setDefaultOptions(createDefaultOptions());
-    app.start();
+    navigator.prepareActivity();
+    if (navigator.isQuizOpen()) {
+      // The answers are in JavaScript memory, which outlives an activity.
+      navigator.showTabs();
+      navigator.openQuiz();
+    } else {
+      app.start();
+    }
+  });
+
+  AppState.addEventListener('change', (state) => {
+    if (state === 'active') app.launch.handleForeground();
   });
 }

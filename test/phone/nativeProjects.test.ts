@@ -1,4 +1,7 @@
+import { spawnSync } from 'node:child_process';
+import { X509Certificate } from 'node:crypto';
 import { existsSync, readFileSync } from 'node:fs';
+import { rootCertificates } from 'node:tls';
 import { XMLParser } from 'fast-xml-parser';
 import { openSync } from 'fontkit';
 import plist from 'plist';
@@ -76,15 +79,52 @@ describe('Android', () => {
     expect(colors).toContainEqual({ name: 'app_background', '#text': expectedColor });
   });
 
-  test('keeps the activity through rotation and theme changes', () => {
+  test('keeps the activity when the orientation, theme, font size or language changes', () => {
     expect(manifest.application.activity.configChanges.split('|')).toEqual(
-      expect.arrayContaining(['orientation', 'screenSize', 'uiMode']),
+      expect.arrayContaining([
+        'orientation',
+        'screenSize',
+        'uiMode',
+        'fontScale',
+        'locale',
+        'layoutDirection',
+      ]),
+    );
+  });
+
+  describe('network security', () => {
+    const configPath = manifest.application.networkSecurityConfig.replace('@', 'res/');
+    const config = readAndroidXml(`${configPath}.xml`)['network-security-config']['base-config'];
+
+    test("trusts the system's roots and Let's Encrypt's, as Node.js ships them", () => {
+      const [firstSource, ...bundledSources] = config['trust-anchors'].certificates.map(({ src }) => src);
+      const bundledFingerprints = bundledSources
+        .map((source) => readText(`${ANDROID_MAIN}/${source.replace('@', 'res/')}.pem`))
+        .map((pem) => new X509Certificate(pem).fingerprint256);
+      const expectedFingerprints = rootCertificates
+        .map((pem) => new X509Certificate(pem))
+        .filter(({ subject }) => /CN=ISRG Root X[12]$/.test(subject))
+        .map((certificate) => certificate.fingerprint256);
+      expect([firstSource, ...bundledFingerprints]).toEqual(['system', ...expectedFingerprints]);
+    });
+
+    test('allows no cleartext in a release', () => {
+      expect(config.cleartextTrafficPermitted).toBe('false');
+    });
+  });
+
+  test("R8 keeps the class that op-sqlite's native code finds by name", () => {
+    const adapter = readText('node_modules/@op-engineering/op-sqlite/android/cpp-adapter.cpp');
+    const [, packagePath] = adapter.match(/kJavaDescriptor = "L(.+)\/\w+;"/);
+    expect(readText('android/app/proguard-rules.pro')).toContain(
+      `-keep class ${packagePath.replaceAll('/', '.')}.**`,
     );
   });
 });
 
 describe('iOS', () => {
   const info = plist.parse(readText('ios/TriKnigi/Info.plist'));
+  const privacyManifest = plist.parse(readText('ios/TriKnigi/PrivacyInfo.xcprivacy'));
   const project = readText('ios/TriKnigi.xcodeproj/project.pbxproj');
 
   test('has a Russian name and language', () => {
@@ -102,8 +142,36 @@ describe('iOS', () => {
     });
   });
 
+  test.each([
+    ['statfs', 'DiskSpace'],
+    ['fstat', 'FileTimestamp'],
+  ])("declares a reason for SQLite's call of %s", (functionName, category) => {
+    expect(
+      readText('node_modules/@op-engineering/op-sqlite/cpp/sqlite3.c').includes(` ${functionName}(`),
+    ).toBe(true);
+    expect(privacyManifest.NSPrivacyAccessedAPITypes).toContainEqual({
+      NSPrivacyAccessedAPIType: `NSPrivacyAccessedAPICategory${category}`,
+      NSPrivacyAccessedAPITypeReasons: [expect.any(String)],
+    });
+  });
+
+  test.each([
+    ['26.2', 0, /^$/],
+    ['27.0', 1, /^error: .*UIScene.*Xcode 26/],
+  ])('with SDK %s the first build phase exits with %d', (sdkVersion, expectedStatus, expectedOutput) => {
+    const [, phaseId] = project.match(/buildPhases = \(\s+(\w+)/);
+    const [, quotedScript] = project.match(`${phaseId} .* = {[^]*?shellScript = (".*");`);
+    const { status, stderr } = spawnSync('/bin/sh', ['-c', JSON.parse(quotedScript)], {
+      env: { SRCROOT: 'ios', SDK_VERSION: sdkVersion },
+      encoding: 'utf8',
+    });
+    expect({ status, stderr }).toEqual({
+      status: expectedStatus,
+      stderr: expect.stringMatching(expectedOutput),
+    });
+  });
+
   test('declares no tracking and no collected data', () => {
-    const privacyManifest = plist.parse(readText('ios/TriKnigi/PrivacyInfo.xcprivacy'));
     expect(privacyManifest).toMatchObject({ NSPrivacyTracking: false, NSPrivacyCollectedDataTypes: [] });
   });
 
