@@ -9,6 +9,8 @@ const SEARCH_URL_PREFIXES = {
   freeText: 'https://ru.wikisource.org/w/index.php?search=',
 };
 
+export const PRIVACY_POLICY_PATH = '/privacy';
+
 const HTTP_URL = /^https?:\/\/[^\s/\\]\S*$/i;
 const COVERS_PATH = '/covers/';
 // No separator or leading dot, so a name cannot leave the directory. No SVG, which can contain scripts.

@@ -5,6 +5,7 @@ import { RELEASE_HEADER } from '../domain/catalog';
 import { addCatalogRoutes } from './catalogRoutes';
 import { addCoverRoutes } from './coverRoutes';
 import { createErrorHandler, sendError } from './errors';
+import { addPrivacyPolicyRoute } from './privacyPolicy';
 import { addRateLimit } from './rateLimit';
 import type { Settings } from './settings';
 import type { ReleaseState } from './watchReleases';
@@ -48,6 +49,7 @@ export async function createHttpApp(
   });
 
   addCatalogRoutes(app, getState);
+  addPrivacyPolicyRoute(app, settings.operatorContact);
   await addCoverRoutes(app, settings.coversDirectory);
   return app;
 }

@@ -1,12 +1,16 @@
 import rateLimit from '@fastify/rate-limit';
 import type { FastifyInstance } from 'fastify';
-import { TABLE_NAMES } from '../domain/catalog';
+import { SERVED_TABLE_NAMES } from '../domain/manifest';
 import { HEALTH_PATH } from './catalogRoutes';
+import { COVER_ROUTE } from './coverRoutes';
 import type { ReleaseState } from './watchReleases';
 
-/** A sync requests /catalog/meta and every page. */
+/** About what a phone downloads in one run: 8 MB in covers of 20 KB. */
+const COVER_REQUESTS_PER_SYNC = 400;
+
+/** The meta, the manifest and every page. A slow link needs more requests, but spreads them over minutes. */
 function countSyncRequests({ release }: ReleaseState): number {
-  return 1 + (release?.pageCount ?? TABLE_NAMES.length);
+  return 2 + (release?.pageCount ?? SERVED_TABLE_NAMES.length);
 }
 
 /** The limit is counted in syncs, so that a school behind one address still fits when the catalog grows. */
@@ -27,6 +31,15 @@ export async function addRateLimit(
       'x-ratelimit-reset': false,
     },
   });
+  // Covers have their own counter, so that phones that have the catalog cannot lock out those that do not.
+  const limitCoverRequests = app.rateLimit({ max: maxSyncsPerMinute * COVER_REQUESTS_PER_SYNC });
+  const limitOtherRequests = app.rateLimit();
   // Unlike `global: true`, a hook also counts requests that match no route.
-  app.addHook('onRequest', app.rateLimit());
+  app.addHook('onRequest', (request, reply) =>
+    (request.routeOptions.url === COVER_ROUTE ? limitCoverRequests : limitOtherRequests).call(
+      app,
+      request,
+      reply,
+    ),
+  );
 }

@@ -15,6 +15,8 @@ export interface Settings {
   trustedProxies: string[];
   /** The rate limit of one client address, in complete catalog downloads. */
   maxSyncsPerMinute: number;
+  /** Who runs the service and how to reach them, for the privacy policy. */
+  operatorContact?: string;
   logLevel: (typeof LOG_LEVELS)[number];
 }
 
@@ -45,6 +47,7 @@ const environmentSchema = object({
     .default('loopback,uniquelocal')
     .test('is-address-list', '${path} must be comma-separated IP addresses or CIDR ranges', isAddressList),
   MAX_SYNCS_PER_MINUTE: integer.min(1).default(1000),
+  OPERATOR_CONTACT: string(),
   LOG_LEVEL: string().oneOf(LOG_LEVELS).default('info'),
 });
 
@@ -60,6 +63,7 @@ export function readSettings(env: Record<string, string | undefined>): Settings 
       coversDirectory: path.resolve(variables.COVERS_DIRECTORY),
       trustedProxies: splitList(variables.TRUSTED_PROXIES),
       maxSyncsPerMinute: variables.MAX_SYNCS_PER_MINUTE,
+      operatorContact: variables.OPERATOR_CONTACT,
       logLevel: variables.LOG_LEVEL,
     };
   } catch (error) {

@@ -1,5 +1,6 @@
 import { useQuery } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
+import { PRIVACY_POLICY_PATH } from '../../domain/links';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { BackButton } from '../ui/BackButton';
@@ -8,6 +9,7 @@ import { DestructiveAction } from '../ui/DestructiveAction';
 import { Emblem } from '../ui/emblem/Emblem';
 import { Heading } from '../ui/Heading';
 import { HelplineCard } from '../ui/HelplineCard';
+import { LinkRow, RowGroup } from '../ui/ListRow';
 import { MediaRow } from '../ui/MediaRow';
 import { Screen, ScrollContent } from '../ui/Screen';
 import { Stack } from '../ui/Stack';
@@ -29,6 +31,30 @@ function Section({ emblem, title, body, children }: SectionProps) {
       <Text>{body}</Text>
       {children}
     </Card>
+  );
+}
+
+function SupportLinks() {
+  const { errorLog, external, serverUrl } = useApp();
+  const { data: logEntries = [] } = useQuery(errorLog.entriesQuery);
+  const { about } = strings;
+  return (
+    <RowGroup>
+      <LinkRow
+        icon="info"
+        title={about.privacyPolicy}
+        description={about.privacyPolicyHint}
+        onPress={() => external.openLink(serverUrl + PRIVACY_POLICY_PATH)}
+      />
+      {logEntries.length > 0 && (
+        <LinkRow
+          icon="share"
+          title={about.errorLog}
+          description={about.errorLogHint}
+          onPress={() => external.shareText(logEntries.join('\n\n'))}
+        />
+      )}
+    </RowGroup>
   );
 }
 
@@ -60,6 +86,7 @@ export function AboutScreen() {
             onConfirm={reader.eraseAllData}
           />
         </Section>
+        <SupportLinks />
         <HelplineCard />
       </ScrollContent>
     </Screen>

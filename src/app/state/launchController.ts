@@ -38,11 +38,13 @@ export function createLaunchController(
   const databaseRepair = createDatabaseRepair(database, () => ports.openDatabase('rescue'));
   let isCheckingDatabase = false;
   let isFirstDownloadRunning = false;
+  let lastSync: Promise<SyncOutcome> | undefined;
   let lastSyncTime = Date.now();
 
   async function runSync(onProgress?: (progress: number | null) => void): Promise<SyncOutcome> {
     lastSyncTime = Date.now();
-    const outcome = await services.syncCatalog(onProgress);
+    lastSync = services.syncCatalog(onProgress);
+    const outcome = await lastSync;
     if (!('error' in outcome)) void downloadCovers();
     // Being offline is not a fault.
     else if (outcome.status !== 'downloadFailed') logError('Sync failed', outcome.error);
@@ -125,14 +127,21 @@ export function createLaunchController(
     void launchApp();
   }
 
+  async function relaunchOnNewDatabase(): Promise<void> {
+    feedback.hideSnackbar();
+    showLaunchScreen('loading');
+    // The first download must not share a sync that began on the deleted database.
+    await lastSync;
+    catalogCache.clear();
+    queryClient.clear();
+    await launchApp();
+  }
+
   async function repairDatabase(cause: unknown): Promise<void> {
     isCheckingDatabase = true;
     try {
       if (await databaseRepair.deleteCorruptDatabase()) {
-        catalogCache.clear();
-        queryClient.clear();
-        feedback.hideSnackbar();
-        await launchApp();
+        await relaunchOnNewDatabase();
         logError('Replaced a corrupt database', cause);
       }
     } catch (error) {

@@ -45,23 +45,34 @@ async function rescueReaderData(corrupt: SqlExecutor, rescue: SqlExecutor): Prom
 
 /** The reader's data passes through a second file, so that a repair can be interrupted at any point. */
 export function createDatabaseRepair(database: Database, openRescueDatabase: () => Promise<SqlConnection>) {
+  let rescueConnection: SqlConnection | undefined;
+
+  async function getRescueConnection(): Promise<SqlConnection> {
+    return (rescueConnection ??= await openRescueDatabase());
+  }
+
+  async function deleteRescueDatabase(): Promise<void> {
+    const connection = await getRescueConnection();
+    rescueConnection = undefined;
+    await connection.delete();
+  }
+
   /** Checks the whole database. If it is corrupt, rescues the reader's data, deletes it and returns true. */
   function deleteCorruptDatabase(): Promise<boolean> {
     return database.deleteIf(async (executor) => {
       if (!(await isCorrupt(executor))) return false;
-      await (await openRescueDatabase()).delete();
-      await rescueReaderData(executor, createExecutor(await openRescueDatabase()));
+      await deleteRescueDatabase();
+      await rescueReaderData(executor, createExecutor(await getRescueConnection()));
       return true;
     });
   }
 
   /** Moves the rescued data, if there is any, into the new database. Returns whether there was. */
   async function restoreRescuedData(): Promise<boolean> {
-    const connection = await openRescueDatabase();
-    const rescue = createExecutor(connection);
+    const rescue = createExecutor(await getRescueConnection());
     const hasRescuedData = !(await isCorrupt(rescue)) && (await getSchemaVersion(rescue)) > 0;
     if (hasRescuedData) await database.runTransaction((transaction) => copyReaderData(rescue, transaction));
-    await connection.delete();
+    await deleteRescueDatabase();
     return hasRescuedData;
   }
 
