@@ -3,9 +3,10 @@ import path from 'node:path';
 import { createServer } from 'vite';
 import { number, object, string } from 'yup';
 import { describeError } from '../src/editor/commands/describeError';
+import { withClient } from '../src/editor/database/connection';
 import { migrateDatabase } from '../src/editor/database/migrateDatabase';
 import { seedDatabase } from '../src/editor/database/seedDatabase';
-import { countMissingStarterQuotes } from '../src/editor/quotes/missingPassages';
+import { countMissingStarterQuotes } from '../src/editor/quotes/starterWorks';
 import { readStarterCatalog } from '../src/editor/starter/readStarterCatalog';
 import { readSettings } from '../src/server/settings';
 import { startServer } from '../src/server/startServer';
@@ -40,7 +41,7 @@ async function prepareDatabase(databaseUrl: string): Promise<void> {
   }
   await migrateDatabase(databaseUrl);
   if (await seedDatabase(databaseUrl, readStarterCatalog())) console.log('Published the starter collection.');
-  const missingQuoteCount = await countMissingStarterQuotes(databaseUrl);
+  const missingQuoteCount = await withClient(databaseUrl, countMissingStarterQuotes);
   if (missingQuoteCount > 0) {
     console.log(
       `To add ${missingQuoteCount} quotes from public-domain books: npm run catalog -- quotes load`,

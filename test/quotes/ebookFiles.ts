@@ -26,13 +26,6 @@ export function createTemporaryDirectory() {
   return { directory, writeFile };
 }
 
-export function encodeWindows1251(text: string) {
-  const characters = new TextDecoder('windows-1251').decode(
-    Uint8Array.from({ length: 256 }, (_, code) => code),
-  );
-  return Buffer.from(Array.from(text, (character) => characters.indexOf(character)));
-}
-
 export function createZip(contentByName: Record<string, string | Uint8Array>, level: 0 | 1 = 1) {
   const entries = Object.entries(contentByName).map(([name, content]) => [
     name,
@@ -46,6 +39,7 @@ export function createFb2(bodies: string, { title = 'Книга 1', encoding = '
     <FictionBook xmlns="http://www.gribuser.ru/xml/fictionbook/2.0" xmlns:l="http://www.w3.org/1999/xlink">
       <description>
         <title-info>
+          <author><first-name>Автор</first-name><last-name>1</last-name></author>
           <book-title>${title}</book-title>
           <annotation><p>Аннотация издателя.</p></annotation>
           <translator><first-name>Тест</first-name><last-name>Переводов</last-name></translator>
@@ -58,7 +52,7 @@ export function createFb2(bodies: string, { title = 'Книга 1', encoding = '
 }
 
 /** The archive and the manifest list the documents in reverse, so only the spine gives their order. */
-export function createEpub(bodies: string[], { metadata = '', extraEntries = {} } = {}) {
+export function createEpub(bodies: string[], { metadata = '', extraItems = '', extraEntries = {} } = {}) {
   const items = bodies.map((_, index) => `<item id="d${index}" href="text/part%20${index}.xhtml"/>`);
   const itemReferences = bodies.map((_, index) => `<itemref idref="d${index}"/>`);
   const documents = bodies.map((body, index) => [
@@ -69,7 +63,7 @@ export function createEpub(bodies: string[], { metadata = '', extraEntries = {} 
     'META-INF/container.xml':
       '<container><rootfiles><rootfile full-path="OPS/book.opf"/></rootfiles></container>',
     'OPS/book.opf': `<package><metadata><dc:title>Книга 1</dc:title>${metadata}</metadata>
-      <manifest>${items.reverse().join('')}</manifest><spine>${itemReferences.join('')}</spine></package>`,
+      <manifest>${items.reverse().join('')}${extraItems}</manifest><spine>${itemReferences.join('')}</spine></package>`,
     ...Object.fromEntries(documents.reverse()),
     ...extraEntries,
   });

@@ -1,23 +1,40 @@
 import type { Command } from 'commander';
 import { formatBookName } from '../../domain/text';
 import { resolveBook } from '../books/resolveBook';
-import { storeCover, MAX_IMAGE_MEGABYTES } from '../covers/storeCover';
+import { getCoversDirectory, setBookCover } from '../covers/bookCovers';
+import { MAX_IMAGE_MEGABYTES, storeCover } from '../covers/storeCover';
 import { getDatabaseUrl, withTransaction } from '../database/connection';
 import { BOOK_ARGUMENT_HELP } from './wording/bookWording';
+
+async function runCover(
+  query: string,
+  imagePath: string | undefined,
+  { remove = false }: { remove?: boolean },
+  command: Command,
+): Promise<void> {
+  if (remove === Boolean(imagePath)) command.error('Укажите либо картинку, либо --remove.');
+  const { book, coverUrl, isChanged, isPublished } = await withTransaction(
+    getDatabaseUrl(),
+    async (client) => {
+      const book = await resolveBook(client, query);
+      const coverUrl = imagePath ? await storeCover(imagePath, getCoversDirectory()) : null;
+      return { book, coverUrl, ...(await setBookCover(client, book.id, coverUrl)) };
+    },
+  );
+  console.log(
+    `${formatBookName(book)}: ${coverUrl ? `обложка ${coverUrl}` : 'обложку нарисует приложение.'}`,
+  );
+  if (!isChanged) console.log('Так и было, ничего не изменилось.');
+  else if (isPublished) console.log('Читатели увидят это после команды publish.');
+  else console.log('Книга не опубликована, поэтому читателям она не видна.');
+}
 
 export function addCoverCommand(program: Command): void {
   program
     .command('cover')
-    .description('поставить книге обложку; папку обложек задаёт переменная COVERS_DIRECTORY')
+    .description('поставить или убрать обложку книги; папку обложек задаёт переменная COVERS_DIRECTORY')
     .argument('<книга>', BOOK_ARGUMENT_HELP)
-    .argument('<картинка>', `файл JPEG, PNG или WebP, до ${MAX_IMAGE_MEGABYTES} МБ`)
-    .action(async (query: string, imagePath: string) => {
-      const summary = await withTransaction(getDatabaseUrl(), async (client) => {
-        const book = await resolveBook(client, query);
-        const coverUrl = await storeCover(imagePath, process.env.COVERS_DIRECTORY || 'covers');
-        await client.query('UPDATE books SET cover_url = $1 WHERE id = $2', [coverUrl, book.id]);
-        return `${formatBookName(book)}: обложка ${coverUrl}`;
-      });
-      console.log(`${summary}\nЧитатели увидят её после команды publish.`);
-    });
+    .argument('[картинка]', `файл JPEG, PNG или WebP, до ${MAX_IMAGE_MEGABYTES} МБ`)
+    .option('--remove', 'убрать загруженную обложку')
+    .action(runCover);
 }

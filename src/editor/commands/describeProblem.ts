@@ -2,13 +2,19 @@ import type { Wording } from '../cli/wording';
 import type { Problem } from '../problems';
 import { bookWording } from './wording/bookWording';
 import { connectionWording } from './wording/connectionWording';
+import { coverWording } from './wording/coverWording';
+import { ebookWording } from './wording/ebookWording';
 import { fileWording } from './wording/fileWording';
+import { quoteWording } from './wording/quoteWording';
 import { reportWording } from './wording/reportWording';
 
 const WORDING: Wording = {
   ...bookWording,
   ...connectionWording,
+  ...coverWording,
+  ...ebookWording,
   ...fileWording,
+  ...quoteWording,
   ...reportWording,
 };
 

@@ -1,6 +1,5 @@
 import { CommanderError } from 'commander';
 import { createProgram, describeUsageError } from '../cli/program';
-import { addQuotesCommand } from '../quotes/quotesCommand';
 import { addReviewCommand } from './bookCommands';
 import { addCoverCommand } from './coverCommand';
 import { describeError } from './describeError';
@@ -11,6 +10,7 @@ import {
   addRollbackCommand,
   addRoutesCommand,
 } from './publishCommands';
+import { addQuotesCommand } from './quotesCommand';
 import { addReportCommand } from './reportCommand';
 import { addMigrateCommand, addSeedCommand } from './setupCommands';
 import { addExportCommand, addImportCommand } from './sheetCommands';

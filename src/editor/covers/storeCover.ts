@@ -1,36 +1,50 @@
 import { createHash } from 'node:crypto';
 import path from 'node:path';
-import { EditorError } from '../cli/EditorError';
+import { getCoverPath } from '../../domain/links';
 import { readLimitedFile } from '../files/readLimitedFile';
 import { writeFileAtomically } from '../files/writeFileAtomically';
+import { EditorError } from '../problems';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'cover.not-an-image': { imagePath: string };
+    'cover.too-many-pixels': { imagePath: string };
+  }
+}
 
 export const MAX_IMAGE_MEGABYTES = 30;
-const MAX_IMAGE_MEGAPIXELS = 120;
-const MAX_COVER_WIDTH = 600;
-const MAX_COVER_HEIGHT = 900;
+export const MAX_IMAGE_MEGAPIXELS = 120;
+/** Every phone downloads every cover. */
+export const MAX_COVER_BYTES = 25_000;
+const MAX_COVER_WIDTH = 360;
+const COVER_HEIGHT_RATIO = 1.5;
+const WEBP_QUALITY = 70;
+const DOWNSCALE_FACTOR = 0.9;
 const HASH_LENGTH = 32;
 
-/** sharp drops EXIF, XMP and ICC data unless asked to keep it. */
-async function convertToCover(image: Buffer, imagePath: string): Promise<Buffer> {
+/** Fits the whole image into a 2:3 frame, and into a smaller one until it is within the limit. Drops metadata. */
+async function convertToCover(image: Buffer, width = MAX_COVER_WIDTH): Promise<Buffer> {
   const { default: sharp } = await import('sharp');
-  try {
-    return await sharp(image, { autoOrient: true, limitInputPixels: MAX_IMAGE_MEGAPIXELS * 1_000_000 })
-      .resize(MAX_COVER_WIDTH, MAX_COVER_HEIGHT, { fit: 'inside', withoutEnlargement: true })
-      .flatten({ background: 'white' })
-      .jpeg({ mozjpeg: true })
-      .toBuffer();
-  } catch (cause) {
-    const reason = (cause as Error).message.includes('pixel limit')
-      ? `в картинке больше ${MAX_IMAGE_MEGAPIXELS} мегапикселей`
-      : 'это не картинка JPEG, PNG или WebP, либо она повреждена';
-    throw new EditorError(`Файл «${imagePath}» не подходит: ${reason}.`, { cause });
-  }
+  const cover = await sharp(image, { autoOrient: true, limitInputPixels: MAX_IMAGE_MEGAPIXELS * 1_000_000 })
+    .resize(width, Math.round(width * COVER_HEIGHT_RATIO), { fit: 'inside', withoutEnlargement: true })
+    .flatten({ background: 'white' })
+    .webp({ quality: WEBP_QUALITY })
+    .toBuffer();
+  return cover.length <= MAX_COVER_BYTES
+    ? cover
+    : convertToCover(image, Math.floor(width * DOWNSCALE_FACTOR));
 }
 
 /** Stores the cover under its content hash, so that it can be cached indefinitely, and returns `cover_url`. */
 export async function storeCover(imagePath: string, coversDirectory: string): Promise<string> {
-  const cover = await convertToCover(await readLimitedFile(imagePath, MAX_IMAGE_MEGABYTES), imagePath);
-  const fileName = `${createHash('sha256').update(cover).digest('hex').slice(0, HASH_LENGTH)}.jpg`;
+  const image = await readLimitedFile(imagePath, MAX_IMAGE_MEGABYTES);
+  const cover = await convertToCover(image).catch((cause: unknown) => {
+    const code = (cause as Error).message.includes('pixel limit')
+      ? 'cover.too-many-pixels'
+      : 'cover.not-an-image';
+    throw new EditorError({ code, details: { imagePath } }, { cause });
+  });
+  const fileName = `${createHash('sha256').update(cover).digest('hex').slice(0, HASH_LENGTH)}.webp`;
   await writeFileAtomically(path.join(coversDirectory, fileName), cover);
-  return `/covers/${fileName}`;
+  return getCoverPath(fileName);
 }

@@ -1,4 +1,26 @@
 import { BYTES_PER_MEGABYTE } from '../files/readLimitedFile';
+import { EditorError } from '../problems';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'ebook.unsupported-format': undefined;
+    'ebook.damaged': undefined;
+    'ebook.encrypted': undefined;
+    'ebook.no-russian-text': undefined;
+    'ebook.no-book-in-archive': undefined;
+    'ebook.several-books-in-archive': undefined;
+    'ebook.markup-too-complex': undefined;
+    'ebook.too-many-entries': { maxEntryCount: number };
+    'ebook.too-large': { maxMegabytes: number };
+    'ebook.text-too-long': { maxLength: number };
+  }
+}
+
+export const MAX_MEGABYTES = 50;
+// Twice the length of «Война и мир».
+const MAX_TEXT_LENGTH = 6_000_000;
+/** Old online libraries still serve books in these. */
+export const LEGACY_ENCODINGS = ['koi8-r', 'cp866'];
 
 /** What a format reader extracts, before chapters are assigned. */
 export interface Block {
@@ -7,6 +29,8 @@ export interface Block {
   headingLevel?: number;
   /** Marked by the format as outside the story: a note, an epigraph, an advertisement. */
   isParatext?: boolean;
+  /** The ids of the elements whose text starts in this block. */
+  anchorIds?: string[];
 }
 
 export interface Paragraph {
@@ -14,12 +38,13 @@ export interface Paragraph {
   text: string;
   /** The enclosing headings, outermost first. */
   headings: string[];
-  /** False for headings, notes, epigraphs, front matter and back matter. */
-  isStory: boolean;
+  /** Paratext is headings, notes, epigraphs, front matter and back matter. A speaker is a name in a play. */
+  role: 'story' | 'paratext' | 'speaker';
 }
 
 export interface EbookMetadata {
   title?: string;
+  authors?: string[];
   translators?: string[];
   publisher?: string;
   year?: string;
@@ -33,22 +58,15 @@ export interface Ebook extends EbookMetadata {
   paragraphs: Paragraph[];
 }
 
-/** The message is a Russian clause that says why the file cannot be read. */
-export class EbookError extends Error {}
-
-export const DAMAGED_FILE_MESSAGE = 'файл повреждён или скачан не до конца';
-
-export const MAX_MEGABYTES = 50;
-// Twice the length of «Война и мир».
-const MAX_TEXT_LENGTH = 6_000_000;
-
 /** Applies to a download and to the total that is unpacked from an archive. */
 export function checkByteCount(byteCount: number): void {
-  if (byteCount > MAX_MEGABYTES * BYTES_PER_MEGABYTE)
-    throw new EbookError(`книга занимает больше ${MAX_MEGABYTES} МБ`);
+  if (byteCount > MAX_MEGABYTES * BYTES_PER_MEGABYTE) {
+    throw new EditorError({ code: 'ebook.too-large', details: { maxMegabytes: MAX_MEGABYTES } });
+  }
 }
 
 export function checkTextLength(textLength: number): void {
-  if (textLength > MAX_TEXT_LENGTH)
-    throw new EbookError(`в тексте больше ${MAX_TEXT_LENGTH / 1e6} млн знаков`);
+  if (textLength > MAX_TEXT_LENGTH) {
+    throw new EditorError({ code: 'ebook.text-too-long', details: { maxLength: MAX_TEXT_LENGTH } });
+  }
 }

@@ -1,15 +1,9 @@
 import { isTag, type Element } from 'domhandler';
-import { DAMAGED_FILE_MESSAGE, EbookError, type ParsedDocument } from './ebook';
+import { EditorError } from '../problems';
+import type { ParsedDocument } from './ebook';
 import { addInferredHeadings } from './headings';
-import {
-  decodeMarkup,
-  extractBlocks,
-  findElements,
-  findElementText,
-  isNoteReference,
-  parseMarkup,
-  type ElementRole,
-} from './markup';
+import { extractBlocks, findElements, findElementText, parseMarkup, type ElementRole } from './markup';
+import { isNoteMark } from './noteMarks';
 
 const INLINE_ELEMENTS = ['a', 'code', 'emphasis', 'strikethrough', 'strong', 'style', 'sub', 'sup', 'b', 'i'];
 // myheader and myfooter are not in the FB2 schema: online libraries put their advertisements there.
@@ -21,7 +15,7 @@ function countEnclosingSections({ parent }: Element): number {
 
 function getElementRole(element: Element): ElementRole {
   const { name, attribs } = element;
-  if (['description', 'binary', 'stylesheet', 'image'].includes(name) || isNoteReference(element)) {
+  if (['description', 'binary', 'stylesheet', 'image'].includes(name) || isNoteMark(element)) {
     return { display: 'none' };
   }
   if (INLINE_ELEMENTS.includes(name)) return { display: 'inline' };
@@ -38,15 +32,15 @@ function getPersonName(person: Element): string {
   return ['first-name', 'last-name'].flatMap((name) => findElementText(person, name) ?? []).join(' ');
 }
 
-export function parseFb2(bytes: Buffer): ParsedDocument {
-  const markup = decodeMarkup(bytes);
+export function parseFb2(markup: string): ParsedDocument {
   // The parser accepts malformed XML, which is common in FB2, so it would also accept a truncated file.
-  if (!/<\/(\w+:)?FictionBook\s*>/.test(markup)) throw new EbookError(DAMAGED_FILE_MESSAGE);
+  if (!/<\/(\w+:)?FictionBook\s*>/.test(markup)) throw new EditorError({ code: 'ebook.damaged' });
   const document = parseMarkup(markup, 'xml');
   const [titleInfo] = findElements(document, 'title-info');
   const [publishInfo] = findElements(document, 'publish-info');
   return {
     title: findElementText(titleInfo, 'book-title'),
+    authors: findElements(titleInfo, 'author').map(getPersonName).filter(Boolean),
     translators: findElements(titleInfo, 'translator').map(getPersonName).filter(Boolean),
     publisher: findElementText(publishInfo, 'publisher'),
     year: findElementText(publishInfo, 'year'),

@@ -1,13 +1,15 @@
 import { DomHandler, hasChildren, isTag, isText, type Element, type ParentNode } from 'domhandler';
-import { decodeBuffer } from 'encoding-sniffer';
 import { DomUtils, Parser } from 'htmlparser2';
-import { EbookError, type Block } from './ebook';
+import { EditorError } from '../problems';
+import type { Block } from './ebook';
 
 const MAX_DEPTH = 500;
 const MAX_ELEMENT_COUNT = 1_000_000;
 
+type BlockProperties = Pick<Block, 'headingLevel' | 'isParatext'>;
+
 /** How an element contributes to the text. `headingLevel` and `isParatext` also apply to its descendants. */
-export interface ElementRole extends Omit<Block, 'text'> {
+export interface ElementRole extends BlockProperties {
   display: 'block' | 'inline' | 'line-break' | 'none';
 }
 
@@ -18,14 +20,10 @@ class BoundedDomHandler extends DomHandler {
   override onopentag(name: string, attributes: Record<string, string>): void {
     this.elementCount += 1;
     if (this.tagStack.length > MAX_DEPTH || this.elementCount > MAX_ELEMENT_COUNT) {
-      throw new EbookError('разметка повреждена или слишком сложна');
+      throw new EditorError({ code: 'ebook.markup-too-complex' });
     }
     super.onopentag(name.slice(name.indexOf(':') + 1), attributes);
   }
-}
-
-export function decodeMarkup(bytes: Buffer): string {
-  return decodeBuffer(bytes, { defaultEncoding: 'utf-8' });
 }
 
 export function parseMarkup(markup: string, syntax: 'xml' | 'html'): ParentNode {
@@ -46,24 +44,26 @@ export function findElementText(parent: ParentNode | undefined, name: string): s
   return findElements(parent, name).map(getElementText).find(Boolean);
 }
 
-/** A link is a note reference if it is declared as one, or if its text is only a number or asterisks. */
-export function isNoteReference(element: Element): boolean {
-  if (element.name !== 'a') return false;
-  const type = element.attribs['epub:type'] ?? element.attribs.type ?? '';
-  return type.includes('note') || /^[[{(]?(\d+|\*+)[\]})]?$/.test(getElementText(element));
-}
-
 export function extractBlocks(root: ParentNode, getRole: (element: Element) => ElementRole): Block[] {
   let currentBlock: Block = { text: '' };
   const blocks = [currentBlock];
+  const pendingAnchorIds: string[] = [];
 
-  function startBlock(properties: Omit<Block, 'text'>): void {
+  function appendText(text: string): void {
+    currentBlock.text += text.replace(/[\r\n]/g, ' ');
+    if (text.trim() === '') return;
+    for (const id of pendingAnchorIds.splice(0)) (currentBlock.anchorIds ??= []).push(id);
+  }
+
+  function startBlock(properties: BlockProperties): void {
     currentBlock = { ...properties, text: '' };
     blocks.push(currentBlock);
   }
 
-  function visitElement(element: Element, inherited: Omit<Block, 'text'>): void {
+  function visitElement(element: Element, inherited: BlockProperties): void {
     const { display, ...properties } = getRole(element);
+    const anchorId = element.attribs.id ?? element.attribs.name;
+    if (anchorId) pendingAnchorIds.push(anchorId);
     if (display === 'none') return;
     // The paragraphs of one heading stay in one block, as its lines.
     const isSeparateBlock = display === 'block' && inherited.headingLevel === undefined;
@@ -73,9 +73,9 @@ export function extractBlocks(root: ParentNode, getRole: (element: Element) => E
     if (isSeparateBlock) startBlock(inherited);
   }
 
-  function visitChildren(parent: ParentNode, inherited: Omit<Block, 'text'>): void {
+  function visitChildren(parent: ParentNode, inherited: BlockProperties): void {
     for (const node of parent.children) {
-      if (isText(node)) currentBlock.text += node.data.replace(/[\r\n]/g, ' ');
+      if (isText(node)) appendText(node.data);
       else if (isTag(node)) visitElement(node, inherited);
       else if (hasChildren(node)) visitChildren(node, inherited);
     }

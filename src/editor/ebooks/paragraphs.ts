@@ -1,26 +1,27 @@
+import { sumBy } from 'es-toolkit';
 import type { Block, Paragraph } from './ebook';
 import { BACK_MATTER_HEADING, FRONT_MATTER_HEADING } from './headings';
+import { isNoteText, removeNoteMarks } from './noteMarks';
+import { separateSpeakers } from './speakers';
 
 const INVISIBLE_CHARACTERS = /[^\P{Cc}\s]|\p{Cf}/gu;
-const NOTE_REFERENCE = / ?(\[\d{1,4}\]|\{\d{1,4}\}|\[\* [^[\]]*\])/g;
 
 interface Section {
   heading?: { lines: string[]; level: number };
   blocks: Block[];
 }
 
-/** Removes what is not part of the words: invisible characters, note references and redundant whitespace. */
+/** Removes what is not part of the words: invisible characters, note marks and redundant whitespace. */
 export function cleanBlockText(text: string): string {
-  return text
+  const visibleText = text
     .replace(INVISIBLE_CHARACTERS, '')
     .normalize('NFC')
-    .replace(/\s{2,}|[^\S ]/g, (whitespace) => (whitespace.includes('\n') ? '\n' : ' '))
-    .replace(NOTE_REFERENCE, '')
-    .trim();
+    .replace(/\s{2,}|[^\S ]/g, (whitespace) => (whitespace.includes('\n') ? '\n' : ' '));
+  return removeNoteMarks(visibleText).trim();
 }
 
 export function sumTextLengths(items: { text: string }[]): number {
-  return items.reduce((sum, item) => sum + item.text.length, 0);
+  return sumBy(items, ({ text }) => text.length);
 }
 
 /** Starts a section at each heading. A heading without words, such as «* * *», starts none. */
@@ -37,12 +38,16 @@ function splitSections(blocks: Block[]): Section[] {
 
 export function buildParagraphs(rawBlocks: Block[]): Paragraph[] {
   const allBlocks = rawBlocks
-    .map((block) => ({ ...block, text: cleanBlockText(block.text) }))
+    .map((block) => ({
+      ...block,
+      text: cleanBlockText(block.text),
+      isParatext: block.isParatext ?? isNoteText(block.text),
+    }))
     .filter((block) => block.text !== '');
   const totalLength = sumTextLengths(allBlocks);
   let openHeadings: NonNullable<Section['heading']>[] = [];
 
-  return splitSections(allBlocks).flatMap(({ heading, blocks }) => {
+  const paragraphs = splitSections(allBlocks).flatMap(({ heading, blocks }) => {
     const hasFrontMatterHeading = heading?.lines.some((line) => FRONT_MATTER_HEADING.test(line)) ?? false;
     if (heading) openHeadings = openHeadings.filter((open) => open.level < heading.level);
     // Front matter ends at the next heading of any level; otherwise it could enclose the whole story.
@@ -51,10 +56,11 @@ export function buildParagraphs(rawBlocks: Block[]): Paragraph[] {
     const isFrontMatter = hasFrontMatterHeading && sumTextLengths(blocks) < totalLength / 2;
     const headings = isFrontMatter && heading ? heading.lines : openHeadings.flatMap((open) => open.lines);
     const isStorySection = !isFrontMatter && !headings.some((line) => BACK_MATTER_HEADING.test(line));
-    return blocks.map(({ text, headingLevel, isParatext }) => ({
+    return blocks.map(({ text, headingLevel, isParatext }): Paragraph => ({
       text,
       headings,
-      isStory: isStorySection && headingLevel === undefined && !isParatext,
+      role: isStorySection && headingLevel === undefined && !isParatext ? 'story' : 'paratext',
     }));
   });
+  return separateSpeakers(paragraphs);
 }

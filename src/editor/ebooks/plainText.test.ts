@@ -3,7 +3,7 @@ import { parseParagraphs } from '../../../test/quotes/ebookFiles';
 const parseTexts = (lines) => parseParagraphs(lines.join('\n')).map(({ text }) => text);
 const parseStory = (lines) =>
   parseParagraphs(lines.join('\n'))
-    .filter(({ isStory }) => isStory)
+    .filter(({ role }) => role === 'story')
     .map(({ headings, text }) => [...headings, text]);
 
 test.each([
@@ -60,4 +60,8 @@ test('keeps a story without headings that follows a preface', () => {
   expect(parseStory(['Предисловие', 'Статья.', 'Робот долго шёл по дороге.'])).toContainEqual([
     'Робот долго шёл по дороге.',
   ]);
+});
+
+test.each(['[1] Сноска.', '[*] - Сноска.', '* Сноска.'])('leaves the note %j out of the story', (note) => {
+  expect(parseStory(['Робот встал.', note])).toEqual([['Робот встал.']]);
 });

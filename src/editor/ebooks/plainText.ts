@@ -1,3 +1,4 @@
+import { median } from 'es-toolkit';
 import type { Block } from './ebook';
 import { addInferredHeadings, inferHeadingLevel } from './headings';
 
@@ -12,10 +13,6 @@ interface WrapLayout {
   indentation: number;
 }
 
-function getMedian(values: number[]): number {
-  return values.toSorted((left, right) => left - right)[Math.floor(values.length / 2)] ?? 0;
-}
-
 function getIndentation(line: string): number {
   return line.length - line.trimStart().length;
 }
@@ -26,8 +23,8 @@ function detectWrapLayout(lines: string[]): WrapLayout | undefined {
   if (continuations.length <= textLines.length * MIN_WRAPPED_LINE_SHARE) return undefined;
   const fullLines = textLines.filter((_, index) => LOWERCASE_START.test(textLines[index + 1] ?? ''));
   return {
-    width: getMedian(fullLines.map((line) => line.length)),
-    indentation: getMedian(continuations.map(getIndentation)),
+    width: median(fullLines.map((line) => line.length)),
+    indentation: median(continuations.map(getIndentation)),
   };
 }
 

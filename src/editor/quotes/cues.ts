@@ -46,6 +46,11 @@ export interface Cue {
   isCueWord: boolean;
 }
 
+export function createWordsQuery(words: string[]): PassageQuery {
+  const cueWords = words.map((word) => ({ word, is_primary: true }));
+  return { title: words.join(', '), retelling: '', definition: '', cueWords };
+}
+
 function getStem(word: string): string {
   const stem = GRIEF_FORMS.test(word) ? 'горе' : stemmer(word);
   // Unrelated words share very short stems: «бой» and «боюсь».

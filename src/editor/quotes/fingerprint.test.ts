@@ -1,9 +1,15 @@
 import { createHash } from 'node:crypto';
 import { indexText } from '../../../test/quotes/ebookFiles';
 import { createFingerprint, findByFingerprint } from './fingerprint';
+import { extractPassage } from './passage';
 
 const PASSAGE = 'Ёж — не робот. Он кого-то ждёт.';
-const findPassage = (text) => findByFingerprint(indexText(text), createFingerprint(PASSAGE))?.text;
+
+function findPassage(text) {
+  const index = indexText(text);
+  const range = findByFingerprint(index, createFingerprint(PASSAGE));
+  return range && extractPassage(index, range).text;
+}
 
 // Every file in content/passages depends on this definition.
 test('a fingerprint is the length and the SHA-256 of the normalized letters', () => {

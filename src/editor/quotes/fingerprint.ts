@@ -1,6 +1,6 @@
 import { createHash } from 'node:crypto';
-import { extractPassage, isWholeSentences, type Passage } from './passage';
-import { getWordRange, type TextIndex } from './textIndex';
+import { extractPassage, isWholeSentences } from './passage';
+import { getWordRange, type TextIndex, type WordRange } from './textIndex';
 import { getNormalizedWords } from './words';
 
 /** Identifies a passage without containing it. */
@@ -31,8 +31,9 @@ export function parsePassageCode(code: string): Fingerprint | undefined {
   return sha256 ? { letter_count: Number(letterCount), sha256 } : undefined;
 }
 
-/** Returns the first run of whole sentences whose stored text has `fingerprint`. */
-export function findByFingerprint(index: TextIndex, fingerprint: Fingerprint): Passage | undefined {
+/** Returns the first run of whole sentences whose stored text has `fingerprint`, in the story if it has one. */
+export function findByFingerprint(index: TextIndex, fingerprint: Fingerprint): WordRange | undefined {
+  let paratextRange: WordRange | undefined;
   for (const word of index.words) {
     // Most words are followed by a space or a comma, so this check avoids most of the searches and hashes.
     if (!/^ ?[.!?…"»“”)]/.test(index.text.slice(word.end, word.end + 2))) continue;
@@ -42,7 +43,9 @@ export function findByFingerprint(index: TextIndex, fingerprint: Fingerprint): P
     if (!range || !isWholeSentences(index, range)) continue;
     if (!hashLetters(index.letters.slice(start, end)).startsWith(fingerprint.sha256)) continue;
     const passage = extractPassage(index, range);
-    if (createFingerprint(passage.text).sha256.startsWith(fingerprint.sha256)) return passage;
+    if (!createFingerprint(passage.text).sha256.startsWith(fingerprint.sha256)) continue;
+    if (word.paragraph.role === 'story') return range;
+    paratextRange ??= range;
   }
-  return undefined;
+  return paratextRange;
 }

@@ -1,12 +1,19 @@
 import path from 'node:path';
-import { EditorError } from '../cli/EditorError';
 import { parseTaggedText, parseTei } from '../ebooks/corpusFormats';
-import { checkByteCount, checkTextLength, EbookError } from '../ebooks/ebook';
+import { checkByteCount, checkTextLength } from '../ebooks/ebook';
 import { buildParagraphs } from '../ebooks/paragraphs';
 import { parsePlainText } from '../ebooks/plainText';
 import { readEbook } from '../ebooks/readEbook';
-import type { PassageFile } from './passageFiles';
+import { EditorError } from '../problems';
+import type { StarterWork } from './starterWorks';
 import { buildTextIndex, type TextIndex } from './textIndex';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'quote.download-refused': { url: string; status: number };
+    'quote.network-failure': { url: string };
+  }
+}
 
 const DOWNLOAD_TIMEOUT_MS = 30_000;
 const PARSER_BY_FORMAT = { text: parsePlainText, 'tagged-text': parseTaggedText, tei: parseTei };
@@ -17,46 +24,37 @@ export interface TextSourceOptions {
   downloadTimeoutMs?: number;
 }
 
-/** The server gave no complete response, so other downloads will probably fail too. */
-export class NetworkError extends EditorError {}
-
 async function downloadBytes(url: string, timeoutMs: number): Promise<Buffer> {
-  const response = await fetch(url, { signal: AbortSignal.timeout(timeoutMs) });
-  if (!response.ok) {
-    await response.body?.cancel();
-    throw new EbookError(`сервер ответил ошибкой ${response.status}`);
-  }
-  const chunks: Uint8Array[] = [];
-  let byteCount = 0;
-  for await (const chunk of response.body ?? []) {
-    byteCount += chunk.length;
-    checkByteCount(byteCount);
-    chunks.push(chunk);
-  }
-  return Buffer.concat(chunks);
-}
-
-async function downloadText({ url, encoding }: PassageFile, timeoutMs: number): Promise<string> {
   try {
-    const text = new TextDecoder(encoding).decode(await downloadBytes(url, timeoutMs));
-    checkTextLength(text.length);
-    return text;
+    const response = await fetch(url, { signal: AbortSignal.timeout(timeoutMs) });
+    if (!response.ok) {
+      await response.body?.cancel();
+      throw new EditorError({ code: 'quote.download-refused', details: { url, status: response.status } });
+    }
+    const chunks: Uint8Array[] = [];
+    let byteCount = 0;
+    for await (const chunk of response.body ?? []) {
+      byteCount += chunk.length;
+      checkByteCount(byteCount);
+      chunks.push(chunk);
+    }
+    return Buffer.concat(chunks);
   } catch (cause) {
-    if (cause instanceof EbookError)
-      throw new EditorError(`Текст не скачан: ${cause.message}. ${url}`, { cause });
-    throw new NetworkError(`Текст не скачан: нет связи или сервер не ответил вовремя. ${url}`, { cause });
+    if (cause instanceof EditorError) throw cause;
+    throw new EditorError({ code: 'quote.network-failure', details: { url } }, { cause });
   }
 }
 
 export async function readStarterText(
-  slug: string,
-  file: PassageFile,
+  { slug, url, encoding, format }: StarterWork,
   { textsDirectory, downloadTimeoutMs = DOWNLOAD_TIMEOUT_MS }: TextSourceOptions,
 ): Promise<TextIndex> {
   if (textsDirectory !== undefined) {
     const ebook = await readEbook(path.join(textsDirectory, `${slug}.txt`));
     return buildTextIndex(ebook.paragraphs);
   }
-  const text = await downloadText(file, downloadTimeoutMs);
-  return buildTextIndex(buildParagraphs(PARSER_BY_FORMAT[file.format](text)));
+  // The file is pinned to a commit, so its encoding is known and needs no detection.
+  const text = new TextDecoder(encoding).decode(await downloadBytes(url, downloadTimeoutMs));
+  checkTextLength(text.length);
+  return buildTextIndex(buildParagraphs(PARSER_BY_FORMAT[format](text)));
 }

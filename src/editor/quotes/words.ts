@@ -19,6 +19,11 @@ export function getNormalizedWords(text: string): string[] {
   return normalizeLetters(text.normalize('NFC')).match(WORD_PATTERN) ?? [];
 }
 
+/** Equal for names that have the same normalized words. */
+export function getWordsKey(text: string): string {
+  return getNormalizedWords(text).join(' ');
+}
+
 /** Replaces Latin look-alike letters in words whose other letters are all Cyrillic. */
 export function repairMixedScriptWords(text: string): string {
   return text.replace(WORD_PATTERN, (word) => {
