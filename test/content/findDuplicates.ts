@@ -1,6 +1,6 @@
-import { groupBy } from '../../src/editor/report/groupBy';
+import { groupBy } from 'es-toolkit';
 
 /** Returns the groups of `values` that have the same key. */
 export function findDuplicates(values: string[], getKey = (value: string) => value): string[][] {
-  return [...groupBy(values, getKey).values()].filter((group) => group.length > 1);
+  return Object.values(groupBy(values, getKey)).filter((group) => group.length > 1);
 }
