@@ -38,7 +38,7 @@ async function openApp(browser: Browser, previewUrl: string): Promise<AppPage> {
 
 async function captureScreen(app: AppPage): Promise<Buffer> {
   await app.page.mouse.move(0, 0);
-  await app.waitForInputUnlock();
+  await app.skipDoubleTapInterval();
   await app.screen.locator('[data-paper-ripple]').first().waitFor({ state: 'detached' });
   return app.page.screenshot({ animations: 'disabled', omitBackground: true, style: FRAME_CSS });
 }
@@ -83,7 +83,7 @@ async function captureSecondQuiz(app: AppPage): Promise<Buffer[]> {
   const result = await captureScreen(app);
   await app.saveCard(0);
   await app.leaveResultForTab('Мои книги');
-  await app.waitForInputUnlock();
+  await app.skipDoubleTapInterval();
   await app.cards.nth(1).getByRole('checkbox').click();
   const readingList = await captureScreen(app);
   await app.selectTab('История');

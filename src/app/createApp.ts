@@ -1,12 +1,14 @@
 import type { Ports, StackRoute, TabName } from './ports';
 import { createCoverService } from './state/coverService';
 import { createExternalActions } from './state/externalActions';
+import { createHistoryActions } from './state/historyActions';
 import { createLaunchController } from './state/launchController';
 import { createQuizController } from './state/quizController';
 import { createReaderActions } from './state/readerActions';
 import { createReadingListActions } from './state/readingListActions';
 import { createResultActions } from './state/resultActions';
 import { createServices } from './state/services';
+import { createTasteActions } from './state/tasteActions';
 
 export type App = ReturnType<typeof createApp>;
 
@@ -28,13 +30,15 @@ export function createApp(ports: Ports) {
     errorLog: services.errorLog,
     quiz: createQuizController(services),
     results: createResultActions(services),
+    tastes: createTasteActions(services),
+    history: createHistoryActions(services),
     readingList: createReadingListActions(services),
     reader: createReaderActions(services),
     external: createExternalActions(ports, feedback),
     navigation: {
-      openScreen: (route: StackRoute) => feedback.runAction(() => navigator.push(route)),
-      goBack: () => feedback.runAction(navigator.pop),
-      selectTab: (tab: TabName) => feedback.runAction(() => navigator.selectTab(tab)),
+      openScreen: (route: StackRoute) => feedback.runTransition(() => navigator.push(route)),
+      goBack: () => feedback.runTransition(navigator.pop),
+      selectTab: (tab: TabName) => feedback.runTransition(() => navigator.selectTab(tab)),
     },
   };
 }

@@ -11,6 +11,7 @@ import { quiz } from './strings/quiz';
 import { readingList } from './strings/readingList';
 import { result } from './strings/result';
 import { sync } from './strings/sync';
+import { tastes } from './strings/tastes';
 
 export const strings = {
   appName: 'Три книги',
@@ -28,4 +29,5 @@ export const strings = {
   readingList,
   result,
   sync,
+  tastes,
 } as const;

@@ -16,7 +16,7 @@ async function focusByTab(app, control) {
 }
 
 async function activateByKeyboard(app, control, key = 'Enter') {
-  await app.waitForInputUnlock();
+  await app.skipDoubleTapInterval();
   await focusByTab(app, control);
   await expect(control).toBeInViewport();
   await expect(control).not.toHaveCSS('outline-style', 'none');

@@ -174,7 +174,7 @@ test.describe('the audit itself', () => {
 
   test('reports each kind of injected defect, also below the first screenful', async ({ app, page }) => {
     await app.tapButton('О приложении');
-    await app.waitForInputUnlock();
+    await app.skipDoubleTapInterval();
 
     for (const [css, expectedKind] of [
       ['h2 { white-space: nowrap !important; width: 60px; overflow: hidden }', 'overflow'],

@@ -66,7 +66,7 @@ test('a mouse drag along a button does not press it', async ({ app }) => {
 
   await button.dragTo(button, { sourcePosition: { x: 40, y: 20 }, targetPosition: { x: 90, y: 20 } });
 
-  await app.waitForInputUnlock();
+  await app.skipDoubleTapInterval();
   await expect(button).toBeVisible();
 });
 

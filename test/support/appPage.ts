@@ -1,4 +1,5 @@
 import type { Locator, Page } from '@playwright/test';
+import { DOUBLE_TAP_INTERVAL_MS } from '../../src/app/state/actionRunner';
 
 function createPrefixPattern(prefix: string): RegExp {
   return new RegExp(`^${prefix.replace(/[$()*+.?[\\\]^{|}]/g, '\\$&')}`);
@@ -47,10 +48,14 @@ export class AppPage {
     await this.waitForHome();
   }
 
-  /** The app ignores taps and keys for a moment after each action. */
-  async waitForInputUnlock() {
-    // Polls on every frame. A locator's retry intervals would double the wait.
-    await this.page.waitForFunction(() => !document.querySelector('[data-testid="input-lock"]'));
+  /** Advances the page's clock, so that the next tap does not count as the second half of a double tap. */
+  async skipDoubleTapInterval() {
+    await this.page.evaluate(async (intervalMs) => {
+      const getTime = Date.now;
+      Date.now = () => getTime() + intervalMs;
+      // An action stays guarded until the first timer after its render.
+      await new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
+    }, DOUBLE_TAP_INTERVAL_MS);
   }
 
   /** A string matches the start of the name, because a name may end with any book's title. */
@@ -61,7 +66,7 @@ export class AppPage {
   }
 
   async tapButton(name: string | RegExp, container = this.screen) {
-    await this.waitForInputUnlock();
+    await this.skipDoubleTapInterval();
     await this.getButton(name, container).click();
   }
 
@@ -75,7 +80,7 @@ export class AppPage {
 
   async setAge(ageLabel: string) {
     await this.tapButton('Возраст');
-    await this.waitForInputUnlock();
+    await this.skipDoubleTapInterval();
     await this.screen.getByRole('radio', { name: ageLabel }).click();
     await this.waitForHome();
   }
@@ -100,7 +105,7 @@ export class AppPage {
         ? options.getByTestId('radio-title').nth(choice)
         : options.getByText(choice, { exact: true });
     const [titleText] = await readTexts(title);
-    await this.waitForInputUnlock();
+    await this.skipDoubleTapInterval();
     await title.click();
     return titleText;
   }

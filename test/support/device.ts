@@ -4,6 +4,7 @@ import type { CatalogSource, SqlConnection } from '../../src/app/ports';
 import { createCatalogCache } from '../../src/app/storage/catalogCache';
 import { getActiveCatalog, listCatalogRows } from '../../src/app/storage/catalogReads';
 import { createDatabase, type Database } from '../../src/app/storage/database';
+import { createReaderDatabase } from '../../src/app/storage/readerDatabase';
 import { createCatalogSync } from '../../src/app/sync/catalogSync';
 
 /** Adapts a real SQLite database to the app's port. */
@@ -44,6 +45,7 @@ export function createDevice(source: CatalogSource, connection = createSqlConnec
   const catalogCache = createCatalogCache(database);
   return {
     database,
+    owner: createReaderDatabase(database),
     catalogCache,
     syncCatalog: createCatalogSync(source, database, catalogCache),
     readCatalog: () => readStoredCatalog(database),

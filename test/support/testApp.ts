@@ -3,16 +3,18 @@ import { createFixtureCatalogSource } from '../../dev/fixture/fixtureCatalogSour
 import { createApp } from '../../src/app/createApp';
 import { createDatabase } from '../../src/app/storage/database';
 import { listResults } from '../../src/app/storage/quizResults';
+import { setReaderAge } from '../../src/app/storage/readerData';
+import { createReaderDatabase } from '../../src/app/storage/readerDatabase';
 import { createCatalogFixture, FIRST_CHOICES } from './catalogFactory';
 import { createSqlConnection } from './device';
 
-// Longer than the input lock, shorter than a snackbar.
+// Longer than the double-tap interval, shorter than a snackbar.
 const SETTLE_DURATION_MS = 2000;
 
 /** The app without its screens, on real SQLite. Requires Jest's fake timers. */
-export function createTestApp() {
+export function createTestApp(catalog = createCatalogFixture()) {
   const sqlite = new Sqlite(':memory:');
-  const server = { catalog: createCatalogFixture(), isReachable: true };
+  const server = { catalog, isReachable: true };
   const navigator = {
     showLaunch: jest.fn(),
     showTabs: jest.fn(),
@@ -27,7 +29,7 @@ export function createTestApp() {
     return server.catalog;
   });
   const openDatabase = async (name = 'main') => createSqlConnection(name === 'main' ? sqlite : undefined);
-  const database = createDatabase(openDatabase);
+  const database = createReaderDatabase(createDatabase(openDatabase));
   const writeLog = jest.fn();
   const app = createApp({
     catalogSource,
@@ -48,9 +50,9 @@ export function createTestApp() {
     for (const choice of choices) await runAndSettle(() => app.quiz.chooseOption(choice));
   }
 
-  async function takeQuiz() {
+  async function takeQuiz(choices = FIRST_CHOICES) {
     await runAndSettle(app.quiz.startQuiz);
-    await chooseOptions(FIRST_CHOICES);
+    await chooseOptions(choices);
     return (await listResults(database))[0];
   }
 
@@ -71,10 +73,10 @@ export function createTestApp() {
 }
 
 /** The app after its first sync, with the age set. */
-export async function startTestApp() {
-  const context = createTestApp();
+export async function startTestApp(catalog = createCatalogFixture(), age = 14) {
+  const context = createTestApp(catalog);
+  await setReaderAge(context.database, age);
   await context.runAndSettle(context.app.start);
-  await context.runAndSettle(() => context.app.reader.changeAge(14));
   jest.clearAllMocks();
   return context;
 }

@@ -1,6 +1,6 @@
 import Sqlite from 'better-sqlite3';
 import { createFixtureCatalogSource } from '../../dev/fixture/fixtureCatalogSource';
-import { computeResult } from '../../src/app/state/computeResult';
+import { computeFirstResult } from '../../src/app/state/resultRanking';
 import { listResults, saveResult } from '../../src/app/storage/quizResults';
 import { saveBook } from '../../src/app/storage/savedBooks';
 import { createCatalogFixture, FIRST_CHOICES } from '../support/catalogFactory';
@@ -20,21 +20,21 @@ export async function createUsedDatabase() {
     createSqlConnection(sqlite),
   );
   await device.syncCatalog();
-  const { database, catalogCache } = device;
-  await saveBook(database, { book: oldCatalog.books[0], quote: null });
+  const { owner, catalogCache } = device;
+  await saveBook(owner, { book: oldCatalog.books[0], quote: null });
   await saveResult(
-    database,
-    await computeResult(database, await catalogCache.loadActiveCatalog(), FIRST_CHOICES),
+    owner,
+    await computeFirstResult(owner, await catalogCache.loadIndexedCatalog(), FIRST_CHOICES),
   );
   return sqlite;
 }
 
 /** Reads everything that the reader would see after a relaunch. */
 export async function readVisibleData(sqlite) {
-  const { database, readCatalog } = createDevice(newCatalogSource, createSqlConnection(sqlite));
+  const { owner, readCatalog } = createDevice(newCatalogSource, createSqlConnection(sqlite));
   return {
     catalog: await readCatalog(),
-    savedBooks: await database.query('SELECT * FROM saved_books'),
-    history: await listResults(database),
+    savedBooks: await owner.query('SELECT * FROM saved_books'),
+    history: await listResults(owner),
   };
 }

@@ -8,7 +8,7 @@ import type { Feedback } from './feedback';
 export function createExternalActions(ports: Ports, feedback: Feedback) {
   // The promise is not awaited: it may stay pending while the other app is open.
   function launchExternalApp(launch: () => Promise<unknown>, onError: (error: unknown) => void): void {
-    feedback.runAction(() => {
+    feedback.runTransition(() => {
       launch().catch(onError);
     });
   }

@@ -1,16 +1,14 @@
 import { createStore } from 'zustand';
 import type { LogError } from '../log';
-import { sleep } from '../sleep';
 import { StorageError } from '../storage/StorageError';
 import { strings } from '../strings';
+import { createActionRunner } from './actionRunner';
 
-const DOUBLE_TAP_INTERVAL_MS = 350;
 const SNACKBAR_DURATION_MS = 5000;
 const UNDO_SNACKBAR_DURATION_MS = 8000;
 
 interface FeedbackState {
   snackbar: { message: string; undo?: () => void } | null;
-  isInputLocked: boolean;
 }
 
 export type Feedback = ReturnType<typeof createFeedback>;
@@ -21,7 +19,8 @@ function describeFailure(error: unknown): string {
 }
 
 export function createFeedback(logError: LogError) {
-  const store = createStore<FeedbackState>(() => ({ snackbar: null, isInputLocked: false }));
+  const store = createStore<FeedbackState>(() => ({ snackbar: null }));
+  const { runAction, runTransition } = createActionRunner(reportFailure);
   let snackbarTimer: ReturnType<typeof setTimeout> | undefined;
 
   function hideSnackbar(): void {
@@ -34,7 +33,7 @@ export function createFeedback(logError: LogError) {
     const undo =
       revertChange &&
       (() =>
-        runAction(async () => {
+        runAction('undo', async () => {
           hideSnackbar();
           // A failed undo is offered again, because the closure holds the only copy of the deleted rows.
           await revertChange().catch((error: unknown) => {
@@ -51,25 +50,5 @@ export function createFeedback(logError: LogError) {
     showSnackbar(message);
   }
 
-  async function runWithInputLock(action: () => unknown): Promise<void> {
-    store.setState({ isInputLocked: true });
-    const doubleTapInterval = sleep(DOUBLE_TAP_INTERVAL_MS);
-    try {
-      await action();
-    } catch (error) {
-      reportFailure(error);
-    }
-    await doubleTapInterval;
-    store.setState({ isInputLocked: false });
-  }
-
-  /**
-   * Runs the response to a tap and reports its failure. Other taps are ignored until it has finished and the
-   * double-tap interval has passed, so that a second tap cannot hit whatever replaced the first one's target.
-   */
-  function runAction(action: () => unknown): void {
-    if (!store.getState().isInputLocked) void runWithInputLock(action);
-  }
-
-  return { store, showSnackbar, hideSnackbar, reportFailure, runAction };
+  return { store, showSnackbar, hideSnackbar, reportFailure, runAction, runTransition };
 }

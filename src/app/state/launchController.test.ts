@@ -56,7 +56,7 @@ test.each([
 
 test('the outcome of a refresh does not replace a pending undo', async () => {
   const { app, getSnackbar, runAndSettle } = await startTestApp();
-  await runAndSettle(app.results.clearHistory);
+  await runAndSettle(app.history.clearHistory);
   await runAndSettle(app.launch.refreshCatalog);
   expect(getSnackbar().message).toBe('История очищена');
 });

@@ -95,6 +95,8 @@ export function createLaunchController(
       queryClient.query(queries.readerAge),
       queryClient.query(queries.savedBookCount),
       queryClient.query(queries.lastResult),
+      queryClient.query(queries.wishes),
+      queryClient.query(queries.keptTastes),
     ]);
   }
 

@@ -1,8 +1,11 @@
 import { infiniteQueryOptions, keepPreviousData, queryOptions, type QueryKey } from '@tanstack/react-query';
-import { getActiveCatalog } from '../storage/catalogReads';
+import { getRating, listRatedBooks } from '../storage/bookRatings';
+import type { CatalogCache } from '../storage/catalogCache';
+import { getActiveCatalog, listCatalogRows } from '../storage/catalogReads';
 import type { Database } from '../storage/database';
-import { listResults, loadResult } from '../storage/quizResults';
-import { getReaderAge } from '../storage/readerData';
+import { listResults, loadResult, loadStoredResult } from '../storage/quizResults';
+import { getKeptTastes, getReaderAge } from '../storage/readerData';
+import type { ReaderDatabase } from '../storage/readerDatabase';
 import {
   countSavedBooks,
   getReadingStatus,
@@ -10,11 +13,12 @@ import {
   loadDisplayedBook,
   type SavedBookFilter,
 } from '../storage/savedBooks';
+import { findContinuations } from './continuations';
 
 const SAVED_BOOK_PAGE_SIZE = 50;
 
 /** The first element of a query key: the part of the reader's data that the query reads. */
-export type QueryScope = 'settings' | 'savedBooks' | 'results';
+export type QueryScope = 'settings' | 'savedBooks' | 'results' | 'ratings';
 
 /** Whether `query` loads History or the reading list, which take the longest to load and render. */
 export function isListQuery(query: { queryKey: QueryKey }): boolean {
@@ -22,33 +26,66 @@ export function isListQuery(query: { queryKey: QueryKey }): boolean {
 }
 
 /** Every read that a screen makes, as options for `useQuery`. */
-export function createQueries(database: Database) {
+export function createQueries(
+  database: Database,
+  catalogCache: CatalogCache,
+  getReader: () => ReaderDatabase,
+) {
   async function loadBook(bookId: string, resultId: string | undefined) {
-    const result = resultId === undefined ? null : await loadResult(database, resultId);
-    return result?.picks.find((pick) => pick.book.id === bookId) ?? loadDisplayedBook(database, bookId);
+    const result = resultId === undefined ? null : await loadResult(getReader(), resultId);
+    return result?.picks.find((pick) => pick.book.id === bookId) ?? loadDisplayedBook(getReader(), bookId);
+  }
+
+  async function loadContinuations(resultId: string) {
+    const catalog = await catalogCache.loadIndexedCatalog();
+    const result = await loadStoredResult(getReader(), resultId);
+    return result && findContinuations(getReader(), catalog, result);
   }
 
   return {
+    loadedCatalog: queryOptions({
+      queryKey: ['catalog', 'loaded'],
+      queryFn: catalogCache.loadActiveCatalog,
+      structuralSharing: false,
+    }),
+    searchEntries: queryOptions({
+      queryKey: ['catalog', 'searchEntries'],
+      queryFn: async () => (await catalogCache.loadActiveCatalog()).loadSearchEntries(),
+      structuralSharing: false,
+    }),
+    wishes: queryOptions({
+      queryKey: ['catalog', 'wishes'],
+      queryFn: () => listCatalogRows(database, 'wishes'),
+    }),
+    keptTastes: queryOptions({ queryKey: ['settings', 'tastes'], queryFn: () => getKeptTastes(getReader()) }),
+    ratedBooks: queryOptions({ queryKey: ['ratings', 'all'], queryFn: () => listRatedBooks(getReader()) }),
+    getRating: (bookId: string) =>
+      queryOptions({ queryKey: ['ratings', 'book', bookId], queryFn: () => getRating(getReader(), bookId) }),
+    getContinuations: (resultId: string) =>
+      queryOptions({
+        queryKey: ['results', 'continuations', resultId],
+        queryFn: () => loadContinuations(resultId),
+      }),
     activeCatalog: queryOptions({ queryKey: ['activeCatalog'], queryFn: () => getActiveCatalog(database) }),
-    readerAge: queryOptions({ queryKey: ['settings', 'age'], queryFn: () => getReaderAge(database) }),
+    readerAge: queryOptions({ queryKey: ['settings', 'age'], queryFn: () => getReaderAge(getReader()) }),
     savedBookCount: queryOptions({
       queryKey: ['savedBooks', 'count'],
-      queryFn: () => countSavedBooks(database),
+      queryFn: () => countSavedBooks(getReader()),
     }),
-    history: queryOptions({ queryKey: ['results', 'list'], queryFn: () => listResults(database) }),
+    history: queryOptions({ queryKey: ['results', 'list'], queryFn: () => listResults(getReader()) }),
     lastResult: queryOptions({
       queryKey: ['results', 'last'],
-      queryFn: async () => (await listResults(database, 1))[0] ?? null,
+      queryFn: async () => (await listResults(getReader(), 1))[0] ?? null,
     }),
     getResult: (resultId: string) =>
       queryOptions({
         queryKey: ['results', 'detail', resultId],
-        queryFn: () => loadResult(database, resultId),
+        queryFn: () => loadResult(getReader(), resultId),
       }),
     getReadingStatus: (bookId: string) =>
       queryOptions({
         queryKey: ['savedBooks', 'status', bookId],
-        queryFn: () => getReadingStatus(database, bookId),
+        queryFn: () => getReadingStatus(getReader(), bookId),
       }),
     getBook: (bookId: string, resultId: string | undefined) =>
       queryOptions({
@@ -62,7 +99,7 @@ export function createQueries(database: Database) {
       infiniteQueryOptions({
         queryKey: ['savedBooks', 'list', filter],
         queryFn: ({ pageParam }) =>
-          listSavedBooks(database, filter, { beforeSequence: pageParam, limit: SAVED_BOOK_PAGE_SIZE }),
+          listSavedBooks(getReader(), filter, { beforeSequence: pageParam, limit: SAVED_BOOK_PAGE_SIZE }),
         initialPageParam: Number.MAX_SAFE_INTEGER,
         getNextPageParam: (lastPage) => lastPage[SAVED_BOOK_PAGE_SIZE - 1]?.sequence,
         placeholderData: keepPreviousData,

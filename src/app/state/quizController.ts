@@ -1,40 +1,78 @@
 import { createStore } from 'zustand';
-import { STEP_IDS, type Option } from '../../domain/catalog';
+import { MIN_READER_AGE, STEP_IDS, type Option, type ReaderAge } from '../../domain/catalog';
+import type { CatalogIndex } from '../../domain/catalogIndex';
 import { applyChoice } from '../../domain/quiz';
-import type { ReaderAge } from '../../domain/catalog';
+import { getStepCards } from '../../domain/quizCards';
 import type { StackRoute } from '../ports';
 import type { LoadedCatalog } from '../storage/catalogCache';
+import { saveResult } from '../storage/quizResults';
 import { getReaderAge, setReaderAge } from '../storage/readerData';
 import { strings } from '../strings';
-import { createResult } from './resultActions';
+import { prepareResultRoute } from './resultActions';
+import { createResultPrefetch } from './resultPrefetch';
 import type { Services } from './services';
 
+const LAST_STEP_INDEX = STEP_IDS.length - 1;
+
 interface QuizState {
-  /** Fixed when the quiz starts, so that a sync does not change a running quiz. */
+  /** Fixed when the quiz starts, so that a sync does not change the cards of a running quiz. */
   catalog: LoadedCatalog | null;
+  /** The index of `catalog`. It has books from the first step that needs them. */
+  index: CatalogIndex | null;
   status: 'closed' | 'answering' | 'confirmingQuit' | 'computingResult';
-  isAgeRequired: boolean;
+  /** `skipped` when the age was known at the start. Back on the first step reopens an `answered` question. */
+  ageQuestion: 'skipped' | 'open' | 'answered';
+  age: ReaderAge | null;
   stepIndex: number;
+  /** The cards of the current step, without those under «Другое». */
+  cards: Option[];
   /** May extend past `stepIndex` after going back. */
   choices: Option[];
 }
 
 const INITIAL_STATE: QuizState = {
   catalog: null,
+  index: null,
   status: 'closed',
-  isAgeRequired: false,
+  ageQuestion: 'skipped',
+  age: null,
   stepIndex: 0,
+  cards: [],
   choices: [],
 };
 
+/** Cards depend on the books only from the first filtering step on. */
+function loadStepIndex(catalog: LoadedCatalog, stepIndex: number): CatalogIndex | Promise<CatalogIndex> {
+  const { baseIndex, loadIndex } = catalog;
+  const needsBooks = baseIndex.steps.some((step) => step.is_filter && STEP_IDS.indexOf(step.id) <= stepIndex);
+  return needsBooks ? loadIndex() : baseIndex;
+}
+
 export function createQuizController(services: Services) {
-  const { catalogCache, commitChange, database, feedback, navigator } = services;
+  const { catalogCache, commitChange, feedback, getReader, navigator } = services;
   const store = createStore<QuizState>(() => INITIAL_STATE);
+  const prefetch = createResultPrefetch(catalogCache);
+
+  async function showStep(stepIndex: number, changes: Partial<QuizState> = {}): Promise<void> {
+    const { catalog, age, choices } = { ...store.getState(), ...changes };
+    if (!catalog) return;
+    const index = await loadStepIndex(catalog, stepIndex);
+    const earlierChoices = choices.slice(0, stepIndex);
+    const cards = getStepCards(index, earlierChoices, age ?? MIN_READER_AGE);
+    store.setState({ ...changes, index, stepIndex, cards });
+
+    prefetch.clearResults();
+    if (stepIndex < LAST_STEP_INDEX) return;
+    const paths = cards.map((card) => [...earlierChoices, card]);
+    // After a failure, the last choice computes its own result and reports the error.
+    prefetch.prefetchResults(getReader(), paths).catch(() => undefined);
+  }
 
   async function openQuiz(): Promise<void> {
     const catalog = await catalogCache.loadActiveCatalog();
-    const isAgeRequired = (await getReaderAge(database)) === null;
-    store.setState({ ...INITIAL_STATE, catalog, status: 'answering', isAgeRequired });
+    const age = await getReaderAge(getReader());
+    const ageQuestion = age === null ? 'open' : 'skipped';
+    await showStep(0, { catalog, status: 'answering', ageQuestion, age, choices: [] });
     feedback.hideSnackbar();
     navigator.openQuiz();
   }
@@ -46,31 +84,40 @@ export function createQuizController(services: Services) {
     navigator.closeQuiz(nextRoute);
   }
 
-  async function submitChoice(option: Option): Promise<void> {
-    const { catalog, status, stepIndex, choices: previousChoices } = store.getState();
-    if (!catalog || status !== 'answering' || option.step !== STEP_IDS[stepIndex]) return;
-    const choices = applyChoice(previousChoices, stepIndex, option);
-    if (stepIndex < STEP_IDS.length - 1) {
-      store.setState({ choices, stepIndex: stepIndex + 1 });
-      // Preloads while the reader reads the next question. After a failure, the last choice loads it again.
-      catalog.loadBookIndex(database).catch(() => undefined);
-      return;
-    }
+  async function finishQuiz(choices: Option[]): Promise<void> {
     store.setState({ choices, status: 'computingResult' });
+    const reader = getReader();
     try {
-      closeQuiz(await createResult(services, catalog, choices));
+      const result = await prefetch.takeResult(reader, choices);
+      await commitChange(['results'], (transaction) => saveResult(transaction, result), reader);
+      closeQuiz(prepareResultRoute(services, result));
     } catch (error) {
       store.setState({ status: 'answering' });
       throw error;
     }
   }
 
+  async function submitChoice(option: Option): Promise<void> {
+    const { status, stepIndex, choices: previousChoices } = store.getState();
+    if (status !== 'answering' || option.step !== STEP_IDS[stepIndex]) return;
+    const choices = applyChoice(previousChoices, stepIndex, option);
+    await (stepIndex < LAST_STEP_INDEX ? showStep(stepIndex + 1, { choices }) : finishQuiz(choices));
+  }
+
+  async function submitAge(age: ReaderAge): Promise<void> {
+    await commitChange(['settings'], (transaction) => setReaderAge(transaction, age));
+    const state = store.getState();
+    // Another age may not be offered the same cards.
+    await showStep(0, { age, ageQuestion: 'answered', choices: age === state.age ? state.choices : [] });
+  }
+
   function goBack(): void {
-    const { status, stepIndex, isAgeRequired } = store.getState();
+    const { status, stepIndex, ageQuestion, choices } = store.getState();
     if (status === 'confirmingQuit') store.setState({ status: 'answering' });
     else if (status !== 'answering') return;
-    else if (isAgeRequired) closeQuiz();
-    else if (stepIndex > 0) store.setState({ stepIndex: stepIndex - 1 });
+    else if (stepIndex > 0) showStep(stepIndex - 1).catch(feedback.reportFailure);
+    else if (ageQuestion === 'answered') store.setState({ ageQuestion: 'open' });
+    else if (ageQuestion === 'open' && choices.length === 0) closeQuiz();
     else store.setState({ status: 'confirmingQuit' });
   }
 
@@ -78,16 +125,12 @@ export function createQuizController(services: Services) {
     store,
     goBack,
     startQuiz: () =>
-      feedback.runAction(() =>
+      feedback.runTransition(() =>
         openQuiz().catch((error: unknown) => feedback.reportFailure(error, strings.errors.quizFailed)),
       ),
-    chooseOption: (option: Option) => feedback.runAction(() => submitChoice(option)),
-    chooseAge: (age: ReaderAge) =>
-      feedback.runAction(async () => {
-        await commitChange(['settings'], (transaction) => setReaderAge(transaction, age));
-        store.setState({ isAgeRequired: false });
-      }),
-    requestQuit: () => feedback.runAction(() => store.setState({ status: 'confirmingQuit' })),
+    chooseOption: (option: Option) => feedback.runTransition(() => submitChoice(option)),
+    chooseAge: (age: ReaderAge) => feedback.runTransition(() => submitAge(age)),
+    requestQuit: () => feedback.runTransition(() => store.setState({ status: 'confirmingQuit' })),
     cancelQuit: () => store.setState({ status: 'answering' }),
     confirmQuit: () => closeQuiz(),
   };

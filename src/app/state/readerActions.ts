@@ -6,12 +6,12 @@ import type { Services } from './services';
 export function createReaderActions({ commitChange, feedback, navigator }: Services) {
   return {
     changeAge: (age: ReaderAge) =>
-      feedback.runAction(async () => {
+      feedback.runTransition(async () => {
         await commitChange(['settings'], (transaction) => setReaderAge(transaction, age));
         navigator.pop();
       }),
     eraseAllData: () =>
-      feedback.runAction(async () => {
+      feedback.runAction('eraseAllData', async () => {
         await commitChange(['settings', 'savedBooks', 'results'], deleteReaderData);
         // New tabs also discard screen state, such as a typed search query.
         navigator.showTabs();

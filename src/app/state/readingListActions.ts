@@ -22,12 +22,12 @@ export function createReadingListActions({ commitChange, feedback }: Services) {
 
   return {
     saveBook: (displayedBook: DisplayedBook) =>
-      feedback.runAction(() =>
+      feedback.runAction(`savedBook:${displayedBook.book.id}`, () =>
         commitChange(['savedBooks'], (transaction) => saveBook(transaction, displayedBook)),
       ),
-    removeBook: (bookId: string) => feedback.runAction(() => removeWithUndo(bookId)),
+    removeBook: (bookId: string) => feedback.runAction(`savedBook:${bookId}`, () => removeWithUndo(bookId)),
     setStatus: (bookId: string, status: ReadingStatus) =>
-      feedback.runAction(() =>
+      feedback.runAction(`savedBook:${bookId}`, () =>
         commitChange(['savedBooks'], (transaction) => setReadingStatus(transaction, bookId, status)),
       ),
   };

@@ -11,7 +11,7 @@ describe('marking a pick as read', () => {
   async function markSecondPickRead() {
     const context = await startTestApp();
     const result = await context.takeQuiz();
-    await context.runAndSettle(() => context.app.results.markPickRead(result, result.picks[1]));
+    await context.runAndSettle(() => context.app.results.markPickRead(result.id, result.picks[1]));
     return { ...context, result, readBookId: result.picks[1].book.id };
   }
 
@@ -39,9 +39,9 @@ describe('marking a pick as read', () => {
 });
 
 test('history keeps the latest 50 results', async () => {
-  const { app, database, runAndSettle, takeQuiz } = await startTestApp();
+  const { database, takeQuiz } = await startTestApp();
   const oldestResult = await takeQuiz();
-  for (let count = 0; count < 50; count++) await runAndSettle(() => app.results.showMoreBooks(oldestResult));
+  for (let count = 0; count < 50; count++) await takeQuiz();
   const results = await listResults(database, 100);
   expect(results).toHaveLength(50);
   expect(results.map(({ id }) => id)).not.toContain(oldestResult.id);
@@ -62,7 +62,7 @@ test('undo restores a deleted result at its position', async () => {
   const { app, database, getSnackbar, runAndSettle, takeQuiz } = await startTestApp();
   const olderResult = await takeQuiz();
   const newerResult = await takeQuiz();
-  await runAndSettle(() => app.results.deleteResult(olderResult.id));
+  await runAndSettle(() => app.history.deleteResult(olderResult.id));
   await runAndSettle(getSnackbar().undo);
   expect(await listResults(database)).toEqual([newerResult, olderResult]);
 });
@@ -70,7 +70,7 @@ test('undo restores a deleted result at its position', async () => {
 test('a failed undo can be repeated', async () => {
   const { app, sqlite, database, getSnackbar, runAndSettle, takeQuiz } = await startTestApp();
   const result = await takeQuiz();
-  await runAndSettle(app.results.clearHistory);
+  await runAndSettle(app.history.clearHistory);
   sqlite.pragma('query_only = ON');
   await runAndSettle(getSnackbar().undo);
   sqlite.pragma('query_only = OFF');
@@ -82,7 +82,7 @@ test('a forgotten result is overwritten in the database file', async () => {
   const { app, sqlite, runAndSettle, takeQuiz } = await startTestApp();
   const result = await takeQuiz();
   expect(sqlite.serialize().includes(result.id)).toBe(true);
-  await runAndSettle(() => app.results.forgetResult(result));
+  await runAndSettle(() => app.history.forgetResult(result));
   expect(sqlite.serialize().includes(result.id)).toBe(false);
 });
 
@@ -92,7 +92,7 @@ test('forgetting a result also deletes the other results with its answers', asyn
   const otherChoices = result.choices.with(0, createOption('hero', 2));
   await runAndSettle(() => app.results.showMoreBooks(result));
   await runAndSettle(() => app.results.showMoreBooks({ ...result, choices: otherChoices }));
-  await runAndSettle(() => app.results.forgetResult(result));
+  await runAndSettle(() => app.history.forgetResult(result));
   expect(await listResults(database)).toMatchObject([{ choices: otherChoices }]);
 });
 

@@ -1,83 +1,106 @@
-import type { Option } from '../../domain/catalog';
-import { getChoicesKey } from '../../domain/quiz';
+import type { Option, Wish } from '../../domain/catalog';
+import { toggleWish } from '../../domain/tastes';
+import { getWeights } from '../../domain/weights';
 import type { StackRoute } from '../ports';
-import type { LoadedCatalog } from '../storage/catalogCache';
-import {
-  deleteResults,
-  listBookIds,
-  saveResult,
-  upsertResultRows,
-  type QuizResult,
-  type ResultFilter,
-  type ResultPick,
-} from '../storage/quizResults';
+import { getRating, setRating } from '../storage/bookRatings';
+import type { IndexedCatalog } from '../storage/catalogCache';
+import { loadResult, saveResult, type QuizResult, type ResultPick } from '../storage/quizResults';
+import type { ReaderExecutor } from '../storage/readerDatabase';
 import { deleteSavedBook, getReadingStatus, saveBook, setReadingStatus } from '../storage/savedBooks';
 import { strings } from '../strings';
-import { computeResult, replacePick } from './computeResult';
+import { switchChoice } from './continuations';
+import type { QueryScope } from './queries';
+import { createNextDraft, rankResult, replacePick, type ResultDraft } from './resultRanking';
 import type { Services } from './services';
 
-/** Computes and stores a new result, and returns the route of its screen. */
-export async function createResult(
-  services: Services,
-  catalog: LoadedCatalog,
-  choices: Option[],
-  shownBookIds: string[] = [],
-): Promise<StackRoute> {
-  const result = await services.commitChange(['results'], async (transaction) => {
-    const newResult = await computeResult(transaction, catalog, choices, shownBookIds);
-    await saveResult(transaction, newResult);
-    return newResult;
-  });
-  // Lets the screen render its cards on the first frame.
-  services.queryClient.setQueryData(services.queries.getResult(result.id).queryKey, result);
+/** Why a book leaves a result. `markBook` stores the reason, and returns the function that reverts it. */
+interface Dismissal {
+  scope: QueryScope;
+  message: string;
+  markBook: (transaction: ReaderExecutor) => Promise<(transaction: ReaderExecutor) => Promise<unknown>>;
+}
+
+/** Caches a new result, so that its screen renders on the first frame, and returns that screen's route. */
+export function prepareResultRoute({ queries, queryClient }: Services, result: QuizResult): StackRoute {
+  const { queryKey } = queries.getResult(result.id);
+  queryClient.setQueryData(queryKey, result);
+  // Reloaded after the first frame, in case a sync has finished since the ranking.
+  void queryClient.invalidateQueries({ queryKey });
   return { name: 'result', props: { resultId: result.id } };
 }
 
 export function createResultActions(services: Services) {
-  const { catalogCache, commitChange, feedback, navigator } = services;
+  const { commitChange, commitWithCatalog, feedback, navigator } = services;
 
-  async function deleteWithUndo(filter: ResultFilter, message: string): Promise<void> {
-    const deletedRows = await commitChange(['results'], (transaction) => deleteResults(transaction, filter));
-    feedback.showSnackbar(message, () =>
-      commitChange(['results'], (transaction) => upsertResultRows(transaction, deletedRows)),
-    );
+  function showNextSet(result: QuizResult, getChanges?: (catalog: IndexedCatalog) => Partial<ResultDraft>) {
+    feedback.runTransition(async () => {
+      const nextResult = await commitWithCatalog(['results'], async (transaction, catalog) => {
+        const draft = { ...createNextDraft(result), ...getChanges?.(catalog) };
+        const rankedResult = await rankResult(transaction, catalog, draft);
+        if (rankedResult.picks.length === 0) return null;
+        await saveResult(transaction, rankedResult);
+        return rankedResult;
+      });
+      if (nextResult) navigator.push(prepareResultRoute(services, nextResult));
+      else feedback.showSnackbar(strings.result.noMoreBooks);
+    });
   }
 
-  async function replaceReadPick(result: QuizResult, pick: ResultPick): Promise<void> {
-    const bookId = pick.book.id;
-    const catalog = await catalogCache.loadActiveCatalog();
-    const previousStatus = await commitChange(['results', 'savedBooks'], async (transaction) => {
-      const status = await getReadingStatus(transaction, bookId);
-      await saveBook(transaction, pick);
-      await setReadingStatus(transaction, bookId, 'read');
-      await saveResult(transaction, await replacePick(transaction, catalog, result, bookId));
-      return status;
+  async function dismissPick(resultId: string, bookId: string, { scope, message, markBook }: Dismissal) {
+    const change = await commitWithCatalog(['results', scope], async (transaction, catalog) => {
+      const previousResult = await loadResult(transaction, resultId);
+      if (!previousResult) return null;
+      const unmarkBook = await markBook(transaction);
+      await saveResult(transaction, await replacePick(transaction, catalog, previousResult, bookId));
+      return { previousResult, unmarkBook };
     });
-    feedback.showSnackbar(strings.result.formatMarkedRead(pick.book.title), () =>
-      commitChange(['results', 'savedBooks'], async (transaction) => {
-        if (previousStatus) await setReadingStatus(transaction, bookId, previousStatus);
-        else await deleteSavedBook(transaction, bookId);
-        await saveResult(transaction, result);
+    if (!change) return;
+    feedback.showSnackbar(message, () =>
+      commitChange(['results', scope], async (transaction) => {
+        await change.unmarkBook(transaction);
+        // Saving would otherwise restore a result that the reader has since deleted.
+        if (await loadResult(transaction, resultId)) await saveResult(transaction, change.previousResult);
       }),
     );
   }
 
   return {
-    showMoreBooks: (result: QuizResult) =>
-      feedback.runAction(async () => {
-        const catalog = await catalogCache.loadActiveCatalog();
-        navigator.push(await createResult(services, catalog, result.choices, listBookIds(result)));
+    showMoreBooks: (result: QuizResult) => showNextSet(result),
+    showMoreWithCard: (result: QuizResult, option: Option) =>
+      showNextSet(result, ({ index }) => {
+        const choices = switchChoice(result.choices, option);
+        return { choices, routeId: null, weights: getWeights(index, choices) };
       }),
-    markPickRead: (result: QuizResult, pick: ResultPick) =>
-      feedback.runAction(() => replaceReadPick(result, pick)),
-    /** The answers are the private part, so every result with the same answers is deleted. Home shows none. */
-    forgetResult: (result: QuizResult) =>
-      feedback.runAction(async () => {
-        await deleteWithUndo({ routeKey: getChoicesKey(result.choices) }, strings.result.forgotten);
-        navigator.selectTab('home');
-      }),
-    deleteResult: (resultId: string) =>
-      feedback.runAction(() => deleteWithUndo({ id: resultId }, strings.history.deleted)),
-    clearHistory: () => feedback.runAction(() => deleteWithUndo({}, strings.history.cleared)),
+    showMoreWithoutExclusions: (result: QuizResult, exclusions: Wish[]) =>
+      showNextSet(result, () => ({ tastes: exclusions.reduce(toggleWish, result.tastes) })),
+    markPickRead: (resultId: string, pick: ResultPick) =>
+      feedback.runTransition(() =>
+        dismissPick(resultId, pick.book.id, {
+          scope: 'savedBooks',
+          message: strings.result.formatMarkedRead(pick.book.title),
+          markBook: async (transaction) => {
+            const bookId = pick.book.id;
+            const previousStatus = await getReadingStatus(transaction, bookId);
+            await saveBook(transaction, pick);
+            await setReadingStatus(transaction, bookId, 'read');
+            return (undoTransaction) =>
+              previousStatus
+                ? setReadingStatus(undoTransaction, bookId, previousStatus)
+                : deleteSavedBook(undoTransaction, bookId);
+          },
+        }),
+      ),
+    dislikePick: (resultId: string, { book }: ResultPick) =>
+      feedback.runTransition(() =>
+        dismissPick(resultId, book.id, {
+          scope: 'ratings',
+          message: strings.result.disliked,
+          markBook: async (transaction) => {
+            const previousRating = await getRating(transaction, book.id);
+            await setRating(transaction, book, 'disliked');
+            return (undoTransaction) => setRating(undoTransaction, book, previousRating);
+          },
+        }),
+      ),
   };
 }

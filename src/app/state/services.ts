@@ -1,7 +1,8 @@
 import { QueryClient } from '@tanstack/react-query';
 import type { Ports } from '../ports';
-import { createCatalogCache } from '../storage/catalogCache';
-import { createDatabase, type SqlExecutor } from '../storage/database';
+import { createCatalogCache, type IndexedCatalog } from '../storage/catalogCache';
+import { createDatabase } from '../storage/database';
+import { createReaderDatabase, type ReaderExecutor } from '../storage/readerDatabase';
 import { createCatalogSync } from '../sync/catalogSync';
 import { createErrorLog } from './errorLog';
 import { createFeedback } from './feedback';
@@ -15,6 +16,8 @@ export function createServices(ports: Ports) {
   const errorLog = createErrorLog(database, ports.writeLog);
   const { logError } = errorLog;
   const catalogCache = createCatalogCache(database);
+  let currentReader = createReaderDatabase(database);
+  const getReader = () => currentReader;
   // Queries read only the device database, so they never expire and never wait for a network.
   const queryClient = new QueryClient({
     defaultOptions: {
@@ -39,11 +42,28 @@ export function createServices(ports: Ports) {
   /** Runs `work` in a transaction, then reloads what the mounted screens display of `changedScopes`. */
   async function commitChange<Result>(
     changedScopes: QueryScope[],
-    work: (transaction: SqlExecutor) => Promise<Result>,
+    work: (transaction: ReaderExecutor) => Promise<Result>,
+    reader = currentReader,
   ): Promise<Result> {
-    const result = await database.runTransaction(work);
+    const result = await reader.runTransaction(work);
     for (const scope of changedScopes) void refreshQueries([scope]);
     return result;
+  }
+
+  /** Like `commitChange`, for work that ranks books. The change belongs to the reader who asked for it. */
+  async function commitWithCatalog<Result>(
+    changedScopes: QueryScope[],
+    work: (transaction: ReaderExecutor, catalog: IndexedCatalog) => Promise<Result>,
+  ): Promise<Result> {
+    const reader = currentReader;
+    const catalog = await catalogCache.loadIndexedCatalog();
+    return commitChange(changedScopes, (transaction) => work(transaction, catalog), reader);
+  }
+
+  /** Directs every later read and write of reader data to the SQLite `schema`. The caller remounts the screens. */
+  function switchReader(schema: string): void {
+    currentReader = createReaderDatabase(database, schema);
+    queryClient.clear();
   }
 
   return {
@@ -51,12 +71,15 @@ export function createServices(ports: Ports) {
     database,
     catalogCache,
     queryClient,
-    queries: createQueries(database),
+    queries: createQueries(database, catalogCache, getReader),
     errorLog,
     logError,
     feedback: createFeedback(logError),
     syncCatalog: createCatalogSync(ports.catalogSource, database, catalogCache),
     refreshQueries,
     commitChange,
+    commitWithCatalog,
+    getReader,
+    switchReader,
   };
 }

@@ -1,54 +1,111 @@
-import { createBookIndex, type BookIndex } from '../../domain/bookIndex';
-import type { Option, Step } from '../../domain/catalog';
-import { getActiveCatalog, listCatalogRows } from './catalogReads';
+import {
+  addBooksToIndex,
+  createCatalogIndex,
+  getBookProfile,
+  type CatalogIndex,
+} from '../../domain/catalogIndex';
+import { iterateSearchEntries, type SearchEntry } from '../../domain/favouriteSearch';
+import { collectInSlices } from '../timeSlicing';
+import { getActiveCatalog, listCatalogRows, readCatalogBatches } from './catalogReads';
 import type { Database, SqlExecutor } from './database';
 
-/** The part of a catalog that a quiz keeps in memory. Texts stay in SQLite under `id`. */
+const BATCH_ROW_COUNT = 100;
+
+/** The part of a catalog that is kept in memory. Texts stay in SQLite under `id`. */
 export interface LoadedCatalog {
   id: number;
-  steps: Step[];
-  options: Option[];
-  /** Builds the index on the first call, so that the first question does not wait for it. */
-  loadBookIndex: (executor: SqlExecutor) => Promise<BookIndex>;
+  /** The steps, options, wishes and tags without any book, so that the first question waits for none. */
+  baseIndex: CatalogIndex;
+  loadIndex: () => Promise<CatalogIndex>;
+  loadSearchEntries: () => Promise<SearchEntry[]>;
 }
 
+export interface IndexedCatalog {
+  id: number;
+  index: CatalogIndex;
+}
+
+/** The loaders use the database's queue, so calling one inside a transaction deadlocks. */
 export interface CatalogCache {
   loadActiveCatalog: () => Promise<LoadedCatalog>;
-  /** A sync retains this catalog's rows, so that a running quiz keeps the catalog that it began with. */
+  loadIndexedCatalog: () => Promise<IndexedCatalog>;
+  /** A sync retains this catalog's rows, because its index may still be loading. */
   getLoadedCatalogId: () => number | null;
   /** Call after the database is replaced, because the new one reuses catalog ids. */
   clear: () => void;
 }
 
-function createBookIndexLoader(catalogId: number): LoadedCatalog['loadBookIndex'] {
-  let bookIndex: BookIndex | undefined;
-  return async (executor) => {
-    bookIndex ??= createBookIndex((await listCatalogRows(executor, 'book_profiles', catalogId)).flat());
-    return bookIndex;
+/** Shares one call of `load` among all callers. After a rejection, the next caller starts a new one. */
+function memoizeLoader<Value>(load: () => Promise<Value>): () => Promise<Value> {
+  let promise: Promise<Value> | undefined;
+  return () =>
+    (promise ??= load().catch((error: unknown) => {
+      promise = undefined;
+      throw error;
+    }));
+}
+
+async function buildIndex(database: Database, catalogId: number, baseIndex: CatalogIndex) {
+  const index: CatalogIndex = {
+    ...baseIndex,
+    knownTitlesById: new Map(),
+    booksById: new Map(),
+    booksByTag: new Map(),
   };
+  // Each row of book_profiles is a batch already.
+  await readCatalogBatches(database, 'book_profiles', catalogId, 1, (rows) =>
+    addBooksToIndex(index, rows.flat()),
+  );
+  // A catalog stored in format 1 has no profiles.
+  if (index.booksById.size === 0) {
+    await readCatalogBatches(database, 'books', catalogId, BATCH_ROW_COUNT, (books) =>
+      addBooksToIndex(index, books.map(getBookProfile)),
+    );
+  }
+  await readCatalogBatches(database, 'known_titles', catalogId, BATCH_ROW_COUNT, (titles) =>
+    titles.forEach((title) => index.knownTitlesById.set(title.id, title)),
+  );
+  return index;
 }
 
 export function createCatalogCache(database: Database): CatalogCache {
   let loadedCatalog: LoadedCatalog | undefined;
+
+  async function loadCatalog(transaction: SqlExecutor, id: number): Promise<LoadedCatalog> {
+    const baseIndex = createCatalogIndex({
+      steps: await listCatalogRows(transaction, 'steps', id),
+      options: await listCatalogRows(transaction, 'options', id),
+      wishes: await listCatalogRows(transaction, 'wishes', id),
+      tags: await listCatalogRows(transaction, 'tags', id),
+      books: [],
+      known_titles: [],
+    });
+    const loadIndex = memoizeLoader(() => buildIndex(database, id, baseIndex));
+    const loadSearchEntries = memoizeLoader(async () =>
+      collectInSlices(iterateSearchEntries(await loadIndex())),
+    );
+    return { id, baseIndex, loadIndex, loadSearchEntries };
+  }
+
+  function loadActiveCatalog(): Promise<LoadedCatalog> {
+    return database.runTransaction(async (transaction) => {
+      const activeCatalog = await getActiveCatalog(transaction);
+      if (!activeCatalog) throw new Error('sync_state has no active catalog');
+      if (loadedCatalog?.id !== activeCatalog.id)
+        loadedCatalog = await loadCatalog(transaction, activeCatalog.id);
+      return loadedCatalog;
+    });
+  }
+
   return {
+    loadActiveCatalog,
+    loadIndexedCatalog: async () => {
+      const { id, loadIndex } = await loadActiveCatalog();
+      return { id, index: await loadIndex() };
+    },
     getLoadedCatalogId: () => loadedCatalog?.id ?? null,
     clear: () => {
       loadedCatalog = undefined;
     },
-    loadActiveCatalog: () =>
-      database.runTransaction(async (transaction) => {
-        const activeCatalog = await getActiveCatalog(transaction);
-        if (!activeCatalog) throw new Error('sync_state has no active catalog');
-        const { id } = activeCatalog;
-        if (loadedCatalog?.id !== id) {
-          loadedCatalog = {
-            id,
-            steps: await listCatalogRows(transaction, 'steps', id),
-            options: await listCatalogRows(transaction, 'options', id),
-            loadBookIndex: createBookIndexLoader(id),
-          };
-        }
-        return loadedCatalog;
-      }),
   };
 }

@@ -1,8 +1,12 @@
-import type { BookProfile } from '../../domain/bookIndex';
 import type { RowByTable } from '../../domain/catalog';
+import type { BookProfile } from '../../domain/catalogIndex';
+import { completeRow } from '../../domain/catalogSchema';
+import type { SqlValue } from '../ports';
 import { queryJson, type SqlExecutor } from './database';
 
 export const ACTIVE_CATALOG_ID = '(SELECT catalog_id FROM sync_state)';
+// Takes a catalog id, or null for the active catalog, and a table name as its parameters.
+const TABLE_CONDITION = `catalog_id = coalesce(?, ${ACTIVE_CATALOG_ID}) AND table_name = ?`;
 
 export interface CatalogInfo {
   id: number;
@@ -27,17 +31,44 @@ export async function getActiveCatalog(executor: SqlExecutor): Promise<CatalogIn
   return catalog ?? null;
 }
 
-/** Lists a whole table, in the server's order. */
+/** Rows of format 1 lack the newer fields, so every row is completed with its defaults. */
+async function queryRows<Name extends StoredTableName>(
+  executor: SqlExecutor,
+  tableName: Name,
+  condition: string,
+  params: SqlValue[],
+): Promise<StoredRowByTable[Name][]> {
+  const rows = await queryJson<object>(executor, `SELECT json FROM catalog_rows WHERE ${condition}`, params);
+  const completedRows = tableName === 'book_profiles' ? rows : rows.map((row) => completeRow(tableName, row));
+  return completedRows as StoredRowByTable[Name][];
+}
+
+/** Lists a whole table, in the server's order. `catalogId` defaults to the active catalog. */
 export function listCatalogRows<Name extends StoredTableName>(
   executor: SqlExecutor,
   tableName: Name,
-  catalogId: number,
+  catalogId?: number,
 ): Promise<StoredRowByTable[Name][]> {
-  return queryJson(
+  return queryRows(executor, tableName, `${TABLE_CONDITION} ORDER BY rowid`, [catalogId ?? null, tableName]);
+}
+
+/** Reads a large table with one query a batch, so that taps and other queries are handled in between. */
+export async function readCatalogBatches<Name extends StoredTableName>(
+  executor: SqlExecutor,
+  tableName: Name,
+  catalogId: number,
+  batchRowCount: number,
+  onBatch: (rows: StoredRowByTable[Name][]) => void,
+): Promise<void> {
+  const [rowIds = []] = await queryJson<number[]>(
     executor,
-    'SELECT json FROM catalog_rows WHERE catalog_id = ? AND table_name = ? ORDER BY rowid',
+    `SELECT json_group_array(rowid) AS json FROM catalog_rows WHERE ${TABLE_CONDITION}`,
     [catalogId, tableName],
   );
+  for (let offset = 0; offset < rowIds.length; offset += batchRowCount) {
+    const batchRowIds = JSON.stringify(rowIds.slice(offset, offset + batchRowCount));
+    onBatch(await queryRows(executor, tableName, 'rowid IN (SELECT value FROM json_each(?))', [batchRowIds]));
+  }
 }
 
 /** Finds books and quotes by book id, and routes by route key. `catalogId` defaults to the active catalog. */
@@ -46,12 +77,11 @@ export function findCatalogRows<Name extends 'books' | 'quotes' | 'routes'>(
   tableName: Name,
   lookupKeys: string[],
   catalogId?: number,
-): Promise<RowByTable[Name][]> {
-  return queryJson(
+): Promise<StoredRowByTable[Name][]> {
+  return queryRows(
     executor,
-    `SELECT json FROM catalog_rows
-     WHERE catalog_id = coalesce(?, ${ACTIVE_CATALOG_ID}) AND table_name = ?
-       AND lookup_key IN (SELECT value FROM json_each(?))`,
+    tableName,
+    `${TABLE_CONDITION} AND lookup_key IN (SELECT value FROM json_each(?))`,
     [catalogId ?? null, tableName, JSON.stringify(lookupKeys)],
   );
 }

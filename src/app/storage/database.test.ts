@@ -11,10 +11,13 @@ import { createCatalogCache } from './catalogCache';
 import { createDatabase } from './database';
 import { listResults } from './quizResults';
 import { getReaderAge, setReaderAge } from './readerData';
+import { createReaderDatabase } from './readerDatabase';
 import { getReadingStatus, loadDisplayedBook } from './savedBooks';
 
 function openDatabase(sql = '') {
-  return createDatabase(async () => createSqlConnection(new Sqlite(':memory:').exec(sql)));
+  return createReaderDatabase(
+    createDatabase(async () => createSqlConnection(new Sqlite(':memory:').exec(sql))),
+  );
 }
 
 test('a read never sees the writes of a transaction that rolls back', async () => {
@@ -34,7 +37,7 @@ test('a failed open is retried by the next query', async () => {
     .fn()
     .mockRejectedValueOnce(new Error('locked'))
     .mockResolvedValue(createSqlConnection());
-  const database = createDatabase(openConnection);
+  const database = createReaderDatabase(createDatabase(openConnection));
   await expect(getReaderAge(database)).rejects.toThrow('locked');
   expect(await getReaderAge(database)).toBeNull();
 });
@@ -52,8 +55,8 @@ describe('a database of format 1', () => {
   });
 
   test('can rank its books', async () => {
-    const { loadBookIndex } = await createCatalogCache(database).loadActiveCatalog();
-    expect((await loadBookIndex(database)).books).toHaveLength(3);
+    const { index } = await createCatalogCache(database).loadIndexedCatalog();
+    expect(index.booksById.size).toBe(3);
   });
 
   test('keeps the age', async () => {

@@ -56,6 +56,12 @@ export const migrations: string[][] = [
       byte_count INTEGER NOT NULL,
       data_uri TEXT
     )`,
+    `CREATE TABLE book_ratings (
+      sequence INTEGER PRIMARY KEY,
+      book_id TEXT NOT NULL UNIQUE,
+      title TEXT NOT NULL,
+      rating TEXT NOT NULL CHECK (rating IN ('liked', 'disliked'))
+    )`,
     `CREATE TABLE error_log (sequence INTEGER PRIMARY KEY, entry TEXT NOT NULL)`,
   ],
 ];

@@ -1,6 +1,7 @@
 import { createBook } from '../../../test/support/catalogFactory';
 import { createSqlConnection } from '../../../test/support/device';
 import { createDatabase } from './database';
+import { createReaderDatabase } from './readerDatabase';
 import {
   deleteSavedBook,
   insertSavedBookRow,
@@ -17,7 +18,7 @@ const books = [
 let database;
 
 beforeEach(async () => {
-  database = createDatabase(async () => createSqlConnection());
+  database = createReaderDatabase(createDatabase(async () => createSqlConnection()));
   for (const book of books) await saveBook(database, { book, quote: null });
   await setReadingStatus(database, books[0].id, 'read');
 });
@@ -63,7 +64,7 @@ test.each([
   ['чай', ['Зелёный чай']],
   ['чаи', ['Мои чаи']],
   ['пробная анна', ['100% правды']],
-  ['%', ['100% правды']],
+  ['100%', ['100% правды']],
   ["' OR 1=1", []],
 ])('the search "%s" finds %j', async (searchQuery, expectedTitles) => {
   expect(await listTitles({ searchQuery })).toEqual(expectedTitles);

@@ -1,6 +1,7 @@
 import { ACTIVE_CATALOG_ID } from './catalogReads';
 import type { SqlExecutor } from './database';
 import { loadResult, saveResult } from './quizResults';
+import { OWNER_SCHEMA } from './readerDatabase';
 
 // Takes the id of the next catalog as its parameter.
 const WITHDRAWN_BOOKS = `(
@@ -11,7 +12,7 @@ const WITHDRAWN_BOOKS = `(
 )`;
 
 /**
- * Updates the stored copies of the books that `nextCatalogId` lacks to their last published text, so that a
+ * Updates the owner's copies of the books that `nextCatalogId` lacks to their last published text, so that a
  * withdrawal does not undo an editor's corrections. Must run before that catalog is activated.
  */
 export async function updateWithdrawnBookCopies(executor: SqlExecutor, nextCatalogId: number): Promise<void> {
@@ -30,8 +31,9 @@ export async function updateWithdrawnBookCopies(executor: SqlExecutor, nextCatal
      WHERE pick.value IN (SELECT book_id FROM ${WITHDRAWN_BOOKS})`,
     [nextCatalogId],
   );
+  const owner = { ...executor, schema: OWNER_SCHEMA };
   for (const { id } of affectedResults) {
-    const result = await loadResult(executor, id);
-    if (result) await saveResult(executor, result);
+    const result = await loadResult(owner, id);
+    if (result) await saveResult(owner, result);
   }
 }

@@ -2,11 +2,12 @@ const MAX_SNACKBAR_TITLE_LENGTH = 24;
 
 export const result = {
   titleByPickCount: ['Пока ничего не нашлось', 'Книга для тебя', 'Две книги для тебя', 'Три книги для тебя'],
-  why: 'Почему эта книга',
   details: 'Подробнее',
   alreadyRead: 'Уже прочитано',
   comingSoon: 'Скоро здесь будет больше книг',
   comingSoonHint: 'А пока пройди тест с другими ответами.',
+  noMoreBooks: 'Подходящие книги закончились',
+  disliked: 'Эту книгу больше не предложим',
   more: 'Ещё три книги',
   takeAgain: 'Пройти заново',
   forget: 'Забыть',

@@ -4,7 +4,6 @@ import { useApp } from '../appContext';
 import { strings } from '../strings';
 import { Button } from './Button';
 import { Heading } from './Heading';
-import { InputLockOverlay } from './InputLockOverlay';
 import { WrappingRow } from './Stack';
 import { Text } from './Text';
 import { MAX_MESSAGE_WIDTH, radii, spacing } from './tokens';
@@ -16,6 +15,7 @@ interface ConfirmDialogProps {
   body: string;
   confirmLabel: string;
   cancelLabel?: string;
+  /** Runs inside a transition, so it must not start another. The same holds for `onCancel`. */
   onConfirm: () => void;
   onCancel: () => void;
 }
@@ -36,7 +36,7 @@ export function ConfirmDialog({
   const { feedback } = useApp();
   // In points: on iOS, Paper's Surface is two views, and only the outer one would shrink with flexShrink.
   const maxHeight = useWindowDimensions().height * MAX_HEIGHT_RATIO;
-  const handleCancelTap = () => feedback.runAction(onCancel);
+  const handleCancelTap = () => feedback.runTransition(onCancel);
   return (
     <NativeModal
       transparent
@@ -58,10 +58,9 @@ export function ConfirmDialog({
         </ScrollView>
         <WrappingRow gap="sm" style={styles.actions}>
           <Button mode="tonal" label={cancelLabel} onPress={handleCancelTap} />
-          <Button mode="destructive" label={confirmLabel} onPress={onConfirm} />
+          <Button mode="destructive" label={confirmLabel} onPress={() => feedback.runTransition(onConfirm)} />
         </WrappingRow>
       </Modal>
-      <InputLockOverlay />
     </NativeModal>
   );
 }

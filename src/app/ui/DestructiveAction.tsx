@@ -25,7 +25,7 @@ export function DestructiveAction({ label, onConfirm, ...dialogText }: Destructi
         mode="destructive"
         icon="trash"
         label={label}
-        onPress={() => feedback.runAction(() => setIsConfirming(true))}
+        onPress={() => feedback.runTransition(() => setIsConfirming(true))}
       />
       {isConfirming && (
         <ConfirmDialog {...dialogText} onConfirm={handleConfirm} onCancel={() => setIsConfirming(false)} />

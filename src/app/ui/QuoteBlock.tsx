@@ -27,7 +27,7 @@ export function QuoteBlock({
     <Stack gap="sm" testID="quote" style={[styles.panel, { backgroundColor: background }, style]}>
       {!isAuthorText && (
         <Text variant="labelLarge" color={color}>
-          {strings.book.retelling}
+          {quote.kind === 'hook' ? strings.book.hook : strings.book.retelling}
         </Text>
       )}
       <Text testID="quote-text" color={color} style={textStyle}>

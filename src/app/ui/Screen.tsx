@@ -2,7 +2,6 @@ import type { ReactNode, Ref } from 'react';
 import { ScrollView, StyleSheet, View, type ScrollViewProps } from 'react-native';
 import { useTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { InputLockOverlay } from './InputLockOverlay';
 import { SnackbarHost } from './SnackbarHost';
 import { MAX_CONTENT_WIDTH, spacing } from './tokens';
 
@@ -26,7 +25,6 @@ export function Screen({ topBar, children }: { topBar?: ReactNode; children?: Re
       <View style={styles.topBar}>{topBar}</View>
       <View style={styles.fill}>{children}</View>
       <SnackbarHost />
-      <InputLockOverlay />
     </View>
   );
 }

@@ -33,7 +33,7 @@ export async function swipeAcross(target: Locator, { deltaX = 0, deltaY = 0 }) {
  */
 export async function tapInQuickSuccession(app: AppPage, firstTarget: Locator, secondTarget: Locator) {
   const { clock, mouse } = app.page;
-  await app.waitForInputUnlock();
+  await app.skipDoubleTapInterval();
   const { x, y } = await getTapPoint(firstTarget);
   await clock.install();
   await clock.pauseAt(Date.now() + CLOCK_PAUSE_OFFSET_MS);
@@ -41,5 +41,5 @@ export async function tapInQuickSuccession(app: AppPage, firstTarget: Locator, s
   await clock.runFor(DOUBLE_TAP_GAP_MS);
   await secondTarget.click({ force: true });
   await clock.resume();
-  await app.waitForInputUnlock();
+  await app.skipDoubleTapInterval();
 }

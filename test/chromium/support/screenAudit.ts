@@ -56,7 +56,7 @@ async function applyColorScheme({ page, screen }: AppPage, colorScheme: 'light' 
 
 /** Reports the current state's defects in both themes. With SCREENSHOT_DIRECTORY set, also saves pictures. */
 export async function auditScreen(app: AppPage, stateName: string) {
-  await app.waitForInputUnlock();
+  await app.skipDoubleTapInterval();
   await app.page.evaluate(() => document.fonts.ready);
   for (const colorScheme of ['light', 'dark'] as const) {
     await applyColorScheme(app, colorScheme);

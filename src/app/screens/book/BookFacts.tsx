@@ -20,7 +20,7 @@ function ContentNotes({ notes }: { notes: string[] }) {
 
 export function BookFacts({ book }: { book: Book }) {
   const length = strings.book.lengths.get(book.length ?? '');
-  const contentNotes = book.content_notes ?? [];
+  const contentNotes = book.content_notes;
   return (
     <RowGroup>
       <InfoRow

@@ -15,7 +15,7 @@ import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
 
 export const HistoryCard = memo(function HistoryCard({ result }: { result: QuizResult }) {
-  const { navigation, results } = useApp();
+  const { history, navigation } = useApp();
   const dateText = formatDateTime(result.createdAt);
   return (
     <Card role="article" isPadded={false}>
@@ -27,7 +27,7 @@ export const HistoryCard = memo(function HistoryCard({ result }: { result: QuizR
           icon="trash"
           label={strings.history.delete}
           subject={dateText}
-          onPress={() => results.deleteResult(result.id)}
+          onPress={() => history.deleteResult(result.id)}
         />
       </View>
       <TouchableRipple

@@ -10,7 +10,7 @@ import { Screen } from '../../ui/Screen';
 import { HistoryCard } from './HistoryCard';
 
 function HistoryFooter({ isEmpty }: { isEmpty: boolean }) {
-  const { results } = useApp();
+  const { clearHistory } = useApp().history;
   const { history } = strings;
   return isEmpty ? (
     <EmptyState icon="history" title={history.emptyTitle} body={history.emptyBody}>
@@ -22,7 +22,7 @@ function HistoryFooter({ isEmpty }: { isEmpty: boolean }) {
       title={history.clearTitle}
       body={history.clearBody}
       confirmLabel={history.clearConfirm}
-      onConfirm={results.clearHistory}
+      onConfirm={clearHistory}
     />
   );
 }

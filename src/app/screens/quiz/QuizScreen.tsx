@@ -1,6 +1,5 @@
 import { useStore } from 'zustand';
 import { STEP_IDS } from '../../../domain/catalog';
-import { getSuggestedOptions } from '../../../domain/quiz';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { AgePicker } from '../../ui/AgePicker';
@@ -12,17 +11,17 @@ import { QuizStep } from './QuizStep';
 
 export function QuizScreen() {
   const { feedback, quiz } = useApp();
-  const { catalog, status, isAgeRequired, stepIndex, choices } = useStore(quiz.store);
-  const step = catalog?.steps.find(({ id }) => id === STEP_IDS[stepIndex]);
-  if (!catalog || !step) throw new Error(`The quiz has no step at stepIndex=${stepIndex}`);
+  const { index, status, ageQuestion, age, stepIndex, cards, choices } = useStore(quiz.store);
+  const step = index?.steps.find(({ id }) => id === STEP_IDS[stepIndex]);
+  if (!index || !step) throw new Error(`The quiz has no step at stepIndex=${stepIndex}`);
 
   const backButton = (
-    <IconButton icon="back" label={strings.common.back} onPress={() => feedback.runAction(quiz.goBack)} />
+    <IconButton icon="back" label={strings.common.back} onPress={() => feedback.runTransition(quiz.goBack)} />
   );
-  if (isAgeRequired) {
+  if (ageQuestion === 'open') {
     return (
       <Screen topBar={backButton}>
-        <AgePicker onSelect={quiz.chooseAge} />
+        <AgePicker selectedAge={age} onSelect={quiz.chooseAge} />
       </Screen>
     );
   }
@@ -41,7 +40,7 @@ export function QuizScreen() {
         key={step.id}
         prompt={step.prompt}
         earlierChoices={earlierChoices}
-        options={getSuggestedOptions(catalog.options, step.id, earlierChoices)}
+        options={cards}
         chosenOptionId={choices[stepIndex]?.id}
         onChoose={quiz.chooseOption}
       />
@@ -51,7 +50,7 @@ export function QuizScreen() {
           body={strings.quiz.quitBody}
           confirmLabel={strings.quiz.quit}
           cancelLabel={strings.quiz.stay}
-          onConfirm={() => feedback.runAction(quiz.confirmQuit)}
+          onConfirm={quiz.confirmQuit}
           onCancel={quiz.cancelQuit}
         />
       )}

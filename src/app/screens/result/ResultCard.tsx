@@ -1,6 +1,5 @@
 import { StyleSheet } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
-import { getMatchedChoices } from '../../../domain/quiz';
 import { getShortAnnotation } from '../../../domain/text';
 import { useApp } from '../../appContext';
 import type { QuizResult, ResultPick } from '../../storage/quizResults';
@@ -16,12 +15,10 @@ import { SaveButton } from '../../ui/SaveButton';
 import { Stack, WrappingRow } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
-import { MatchedChoices } from './MatchedChoices';
 
 export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultPick }) {
   const { navigation, results } = useApp();
   const { book, quote } = pick;
-  const matchedChoices = getMatchedChoices(result.choices, book);
   const openBook = () =>
     navigation.openScreen({ name: 'book', props: { bookId: book.id, resultId: result.id } });
   return (
@@ -40,7 +37,6 @@ export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultP
       </TouchableRipple>
       {quote && <QuoteBlock book={book} quote={quote} />}
       <Stack gap="lg" style={styles.footer}>
-        {matchedChoices.length > 0 && <MatchedChoices choices={matchedChoices} />}
         <WrappingRow gap="xs">
           <SaveButton displayedBook={pick} savedLabel={strings.book.saved} style={styles.saveButton} />
           <Button
@@ -52,7 +48,7 @@ export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultP
           <Button
             label={strings.result.alreadyRead}
             subject={book.title}
-            onPress={() => results.markPickRead(result, pick)}
+            onPress={() => results.markPickRead(result.id, pick)}
             style={styles.secondaryButton}
           />
         </WrappingRow>

@@ -14,6 +14,7 @@ import { Screen, ScrollContent } from '../../ui/Screen';
 import { SlideIn } from '../../ui/SlideIn';
 import { Stack } from '../../ui/Stack';
 import { ComingSoonNote } from './ComingSoonNote';
+import { ForgetButton } from './ForgetButton';
 import { ResultCard } from './ResultCard';
 
 function ResultContent({ result }: { result: QuizResult }) {
@@ -64,21 +65,14 @@ function ResultContent({ result }: { result: QuizResult }) {
 }
 
 export function ResultScreen({ resultId }: { resultId: string }) {
-  const { queries, results } = useApp();
+  const { queries } = useApp();
   const { data: result } = useQuery(queries.getResult(resultId));
   return (
     <Screen
       topBar={
         <>
           <BackButton />
-          {result && (
-            <Button
-              icon="eyeOff"
-              label={strings.result.forget}
-              aria-label={strings.result.forgetLabel}
-              onPress={() => results.forgetResult(result)}
-            />
-          )}
+          {result && <ForgetButton result={result} />}
         </>
       }
     >

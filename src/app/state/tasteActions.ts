@@ -1,0 +1,61 @@
+import type { Wish } from '../../domain/catalog';
+import { toggleFavourite, toggleWish, type Favourite, type Tastes } from '../../domain/tastes';
+import { setRating, type RatedBook, type Rating } from '../storage/bookRatings';
+import { loadStoredResult, saveResult } from '../storage/quizResults';
+import { updateKeptTastes } from '../storage/readerData';
+import { hasFavourite, mergeTastes, subtractTastes } from './keptTastes';
+import { rankResult } from './resultRanking';
+import type { Services } from './services';
+
+type TastesUpdate = (tastes: Tastes) => Tastes;
+
+/** An action with a `resultId` changes the tastes of that result alone. Without one it changes the kept tastes. */
+export function createTasteActions(services: Services) {
+  const { commitChange, commitWithCatalog, feedback, navigator, queries, queryClient } = services;
+
+  function changeKeptTastes(update: TastesUpdate): Promise<void> {
+    return commitChange(['settings'], (transaction) => updateKeptTastes(transaction, update));
+  }
+
+  async function rerankResult(resultId: string, update: TastesUpdate): Promise<void> {
+    const result = await commitWithCatalog(['results'], async (transaction, catalog) => {
+      // Read inside the transaction, so that two quick taps on different chips both apply.
+      const storedResult = await loadStoredResult(transaction, resultId);
+      if (!storedResult) return null;
+      const tastes = update(storedResult.tastes);
+      const rankedResult = await rankResult(transaction, catalog, { ...storedResult, tastes });
+      await saveResult(transaction, rankedResult);
+      return rankedResult;
+    });
+    // The screen need not wait for the query to reload.
+    queryClient.setQueryData(queries.getResult(resultId).queryKey, result);
+  }
+
+  function changeTastes(resultId: string | undefined, update: TastesUpdate): Promise<void> {
+    return resultId === undefined ? changeKeptTastes(update) : rerankResult(resultId, update);
+  }
+
+  return {
+    toggleWish: (wish: Wish, resultId?: string) =>
+      feedback.runAction(`wish:${wish.id}`, () =>
+        changeTastes(resultId, (tastes) => toggleWish(tastes, wish)),
+      ),
+    /** Adds the favourite and closes the search. */
+    addFavourite: (favourite: Favourite, resultId?: string) =>
+      feedback.runTransition(async () => {
+        await changeTastes(resultId, (tastes) =>
+          hasFavourite(tastes, favourite) ? tastes : toggleFavourite(tastes, favourite),
+        );
+        navigator.pop();
+      }),
+    /** A transition, because the next chip moves under the finger. */
+    dropTastes: (dropped: Tastes, resultId?: string) =>
+      feedback.runTransition(() => changeTastes(resultId, (tastes) => subtractTastes(tastes, dropped))),
+    keepTastes: (added: Tastes, wishes: Wish[]) =>
+      feedback.runTransition(() => changeKeptTastes((tastes) => mergeTastes(tastes, added, wishes))),
+    rateBook: (book: Omit<RatedBook, 'rating'>, rating: Rating | null) =>
+      feedback.runAction('rateBook', () =>
+        commitChange(['ratings'], (transaction) => setRating(transaction, book, rating)),
+      ),
+  };
+}
