@@ -4,7 +4,7 @@ format: text
 edition: Текст в общественном достоянии
 passages:
   - tags:
-      - injustice_repression
+      - special_gift
     chapter: Глава 21
     letter_count: 156
     sha256: 9b8d4788fd947bcdd7b532c09ed739e0dfa6c87be1f968484575b5f5380a72fc

@@ -12,6 +12,6 @@ passages:
     letter_count: 96
     sha256: 539e2ac3eadb51f76800402387e595bd130837ed4923f38948c8c348b7c61d4d
   - tags:
-      - injustice_repression
+      - special_gift
     letter_count: 77
     sha256: 9b54945727e5df2738150ef7d0c9e05dcb08c4d9eafc2288da80563d70d3a2ed

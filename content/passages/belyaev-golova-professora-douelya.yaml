@@ -8,7 +8,7 @@ passages:
     letter_count: 152
     sha256: 168a533f29011d1a2d678f43bd9d27cf1b3dd9699ba3584dcff6eeb0de738ef8
   - tags:
-      - injustice_repression
+      - thriller
     letter_count: 222
     sha256: c667f04d71bf9c200ca2b626222bdb530bb1036b95a643bd8da939fa2c1596da
   - tags:

@@ -19,7 +19,7 @@ passages:
     letter_count: 159
     sha256: 0f52505e90ac2472d9343f80428a6dae11cd4ef4a78534fbc7a03e1de02d9c34
   - tags:
-      - early_responsibility
+      - real_work
     chapter: Рассказ «Полотенце с петухом»
     letter_count: 150
     sha256: 69d8fb19679089f255de9ec86b8243343709cc5aae032f42bb5edf417e974440

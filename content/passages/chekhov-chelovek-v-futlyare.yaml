@@ -8,6 +8,6 @@ passages:
     letter_count: 201
     sha256: dfb01149b44303a29f5a2b37b97480af635fd873a5cdb0b91ebc2fb662bd6e69
   - tags:
-      - peer_pressure
+      - big_questions
     letter_count: 178
     sha256: 9378a8db732af6018b79414ff8949aec4b9f8a6426e8115c26c56bd668f693bb

@@ -14,7 +14,7 @@ passages:
     letter_count: 191
     sha256: 32195aef7c9481354c923911847a91f539b29cb10666c780a5a875404134783e
   - tags:
-      - peer_pressure
+      - being_different
     chapter: Глава V
     letter_count: 202
     sha256: 99c44fafe8f85c68a4e2570a50a4c4a946a8d95ed65fdab85fe94118c7081ff4

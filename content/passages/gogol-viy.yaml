@@ -8,6 +8,6 @@ passages:
     letter_count: 105
     sha256: ed37cf94d9285ede1a4a250ad8ed2a20cea26473822ccd615def3a7b65f35257
   - tags:
-      - great_evil
+      - real_scare
     letter_count: 158
     sha256: da54cb4ee23fc5801f462ec088ed9680fac60d0ac18e5793dc30dc7014a1e1bf

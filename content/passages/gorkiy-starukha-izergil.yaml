@@ -9,7 +9,7 @@ passages:
     letter_count: 146
     sha256: e107592d5a644203bb520a0ff879abc5b9a4f289f166af6b72469ca3e440d146
   - tags:
-      - peer_pressure
+      - big_questions
     chapter: Глава 3
     letter_count: 141
     sha256: 27f954aac1acf629904023b062808cde07bf092f133c25781502bcfba2c30a25

@@ -4,7 +4,7 @@ format: tei
 edition: "Текст: корпус русской драмы DraCor"
 passages:
   - tags:
-      - peer_pressure
+      - being_different
     chapter: Действие 4
     letter_count: 72
     sha256: 2c737c9f58ed59be96842f1d74cc41c44595afa234a86b98daf66060f1840ade

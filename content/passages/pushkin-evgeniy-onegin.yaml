@@ -9,7 +9,7 @@ passages:
     letter_count: 140
     sha256: 518d08d68cd9d026b9c3a663093a80b59d94ece39eb44073998853a4a3b1a908
   - tags:
-      - peer_pressure
+      - friendship
     chapter: Глава 6, строфа XI
     letter_count: 302
     sha256: e661cba9a90f8fdc1c7f06ee0287b57a7e354b9adee1dc88945fec18f47fe984

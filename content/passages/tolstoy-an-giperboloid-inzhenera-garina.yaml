@@ -9,7 +9,7 @@ passages:
     letter_count: 148
     sha256: 9b5c61bb4c175b4bc39149be7a225d1b38b99e38c7382ab7070a2eb377f969a1
   - tags:
-      - great_evil
+      - temptation
     chapter: Глава 62
     letter_count: 230
     sha256: 62df7b785ca8b9c45fa85dc408ea87dae6780efb07e8ea94f41007af01a9d8fa

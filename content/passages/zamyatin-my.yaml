@@ -4,12 +4,12 @@ format: text
 edition: Текст в общественном достоянии
 passages:
   - tags:
-      - peer_pressure
+      - big_questions
     chapter: Запись 22-я
     letter_count: 312
     sha256: 4fc156113b00bdfdf4978655baba3a7374bb89463a0ff9a5753fa013f314e73d
   - tags:
-      - injustice_repression
+      - against_the_system
     chapter: Запись 35-я
     letter_count: 115
     sha256: 4eee3925c9d709e93f80b85fb36da204a6212782160025dde4f057579117c5fd

@@ -9,7 +9,7 @@ passages:
     letter_count: 318
     sha256: 0e268a0f1a8ad706e1a6d192fb05e76c3a7c290e7fe21a9390418591e57ffc43
   - tags:
-      - illness_disability
+      - loved_one_ill
     chapter: Глава XIV
     letter_count: 135
     sha256: b9820f3db2fce99270bc73402edbd6d77384b7ec6aee75a7aa2002d867c6d905

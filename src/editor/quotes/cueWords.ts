@@ -23,11 +23,12 @@ export function readStarterCueWords(): (CueWord & { tag_id: string })[] {
   });
 }
 
-/** Inserts the starter cue words of the tags that the database has. */
+/** Inserts the starter cue words of the tags that have none, so an editor's lists stay as they are. */
 export async function seedCueWords(client: ClientBase): Promise<void> {
   await client.query(
     `INSERT INTO cue_words
-     SELECT * FROM json_populate_recordset(NULL::cue_words, $1) WHERE tag_id IN (SELECT id FROM tags)`,
+     SELECT * FROM json_populate_recordset(NULL::cue_words, $1)
+     WHERE tag_id IN (SELECT id FROM tags EXCEPT SELECT tag_id FROM cue_words)`,
     [JSON.stringify(readStarterCueWords())],
   );
 }
