@@ -1,7 +1,14 @@
 import { encodeText } from '../../../test/support/encodeText';
 import { decodeText } from './decodeText';
 
-const TEXTS = ['Автор;Название\r\nИванова;Маяк\r\n', 'author,title\nИванова,Маяк', 'Ёжик ушёл — «домой».'];
+const TEXTS = [
+  'Автор;Название\r\nИванова;Маяк\r\n',
+  'author,title\nИванова,Маяк',
+  'Ёжик ушёл — «домой».',
+  'АВТОР;НАЗВАНИЕ\nИВАНОВА;МАЯК',
+  'id;Год\n1;2000',
+  'title;url\nМы;https://shop.example/?q=%D0%9C%D1%8B',
+];
 const ENCODERS = {
   'UTF-8': (text) => Buffer.from(text),
   'UTF-8 with a BOM': (text) => Buffer.from(`\ufeff${text}`),
@@ -33,7 +40,7 @@ test('decodes KOI8-R when it is an extra encoding', () => {
 test.each([
   ['UTF-8 with an invalid byte', Buffer.concat([Buffer.from([0xff]), Buffer.from('Автор;Название\nЯн;Мы')])],
   ['UTF-8 truncated inside a letter', Buffer.from('Автор;Название').subarray(0, -1)],
-  ['an unsupported encoding', encodeText('author,title\nПетрова,Старый маяк', 'koi8-r')],
+  ['a mix of encodings', Buffer.concat([Buffer.from('Автор\n'), encodeText('Петрова', 'windows-1251')])],
   ['binary data', Buffer.from([0, 1, 2, 3, 0xfe, 0, 0])],
 ])('refuses %s', (_name, bytes) => {
   expect(() => decodeText(bytes, 'a.csv')).toThrow('file.unknown-encoding');
