@@ -1,3 +1,25 @@
+- id: abdula-vor-zvyozdnoy-pyli
+  title: "Вор звёздной пыли"
+  author: Челси Абдула
+  year: 2022
+  original_language: en
+  series: "Песчаное море"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [quest, myths]
+  tags: [adventurer, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, global_south, retold_tale, treasure, heist]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Лули, известная как Полночный купец, тайно торгует волшебными вещами, а охраняет её джинн, хотя джиннов в этой стране истребляют. Султан заставляет её отправиться в пустыню за древней лампой и даёт в провожатые старшего сына, предводителя сорока разбойников. Только под его обликом едет младший принц, робкий любитель сказок. Впереди гули, ушедшие в песок города и правда о том, кто погубил племя Лули. Роман соткан из мотивов «Тысячи и одной ночи».
+  hooks:
+    quest: >-
+      Четверо едут через пустыню за лампой по заколдованному компасу, и каждый врёт остальным о том, кто он такой.
+    myths: >-
+      Там, где пролилась серебряная кровь джинна, вырастает сад. Теперь понятно, почему у султана такие пышные сады.
+
 - id: aberkrombi-polkorolya
   title: "Полкороля"
   author: Джо Аберкромби
@@ -68,6 +90,51 @@
       Она пришла во дворец с планом мести, и в этом плане было учтено всё, кроме того, что ей захочется его выслушать.
     intrigue: >-
       Почему именно на рассвете и почему шёлковым шнуром? Во дворце знают ответ несколько человек, и все молчат.
+
+- id: alston-amari-i-bratstvo-nochi
+  title: "Амари и Братство ночи"
+  author: Б. Б. Алстон
+  year: 2021
+  original_language: en
+  series: "Амари"
+  genre: fantasy
+  age: [11, 14]
+  best_age: 12
+  length: long
+  main_themes: [magic_school]
+  tags: [outsider, protector, school_life, investigation, magic_nearby, set_today, gripping, inspiring, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, note_abduction, note_illness, camp, spies, rich_and_poor, monsters]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Старший брат тринадцатилетней Амари пропал, и полиция не слишком старается искать парня из бедного квартала. В его шкафу она находит тикающий чемоданчик с приглашением в летний лагерь тайного Бюро, которое ведает делами сверхъестественных существ. Брат был там знаменитым агентом. Чтобы выйти на его след, Амари нужно пройти три отборочных испытания, а у неё обнаруживается запрещённый дар, из-за которого все заранее считают её злодейкой.
+  retellings:
+    prejudice: >-
+      Дома на Амари косятся из-за района и цвета кожи, в Бюро из-за дара, и она отказывается становиться той, кого в ней видят.
+  hooks:
+    magic_school: >-
+      Лифты с характером, соседка по комнате из рода драконов и экзамен на младшего агента, где все ждут твоего провала.
+
+- id: arakava-stalnoy-alhimik
+  title: "Стальной алхимик"
+  author: Хирому Аракава
+  year: 2002
+  original_language: ja
+  series: "Стальной алхимик"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [quest, siblings]
+  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, steampunk, parent_loss]
+  confirmed_by: http://geekcity.ru/obzor-mangi-stalnoj-alximik-kniga-1-i-2/
+  annotation: >-
+    Братья Эдвард и Альфонс Элрики в детстве попытались воскресить маму с помощью алхимии. Старший поплатился рукой и ногой, младший — всем телом: его душа живёт в пустых доспехах. Теперь пятнадцатилетний Эд служит в армии государственным алхимиком, и братья колесят по стране в поисках философского камня, который вернёт им утраченное. Но за камнем следят и другие, а правда о нём страшнее их собственной ошибки. Первая книга законченной манги.
+  retellings:
+    siblings: >-
+      Каждый из Элриков ищет камень прежде всего для брата, и только поэтому оба ещё идут.
+  hooks:
+    quest: >-
+      Закон алхимии прост: чтобы получить, отдай равноценное. И ещё один закон: никогда не называй Эда коротышкой.
 
 - id: arden-medved-i-solovey
   title: "Медведь и Соловей"
@@ -305,6 +372,28 @@
     games: >-
       Всё, о чём игра упоминала мельком: кем был Кенуэй до Карибов и кого оставил на берегу.
 
+- id: braken-passazhirka
+  title: "Пассажирка"
+  author: Александра Бракен
+  year: 2016
+  original_language: en
+  series: "Пассажирка"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [time_travel]
+  tags: [dreamer, journey, past_era, magic_nearby, set_today, long_ago, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_discrimination, note_war, note_sexual_content, sea, music, ciphers, mother]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Юную скрипачку Этту прямо с концерта в Нью-Йорке утаскивают в проход между эпохами, и она приходит в себя на паруснике в 1776 году. Её мать, как выясняется, сбежала из семьи путешественников во времени и спрятала бесценную астролябию. Глава могущественного клана даёт Этте считаные дни, чтобы её найти. Вместе с Николасом, моряком, родившимся в рабстве, она идёт по маминым подсказкам через Лондон под бомбами, джунгли Ангкора и старый Дамаск.
+  hooks:
+    time_travel: >-
+      Четыре века за одну неделю, а вместо карты письмо от мамы, зашифрованное в историях, которые она рассказывала на ночь.
+    magic_love: >-
+      Между ними двести с лишним лет и законы его времени, по которым им нельзя даже идти рядом.
+
 - id: braun-aloe-vosstanie
   title: "Алое восстание"
   author: Пирс Браун
@@ -326,6 +415,28 @@
       Вступительный экзамен: двое в каменной комнате, выйдет один. Дальше будет хуже.
     against_the_system: >-
       Шахтёр под чужой личиной учится среди тех, кого поклялся уничтожить, и, на свою беду, находит там друзей.
+
+- id: brennan-estestvennaya-istoriya-drakonov
+  title: "Естественная история драконов"
+  author: Мари Бреннан
+  year: 2013
+  original_language: en
+  series: "Мемуары леди Трент"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 16
+  length: medium
+  main_themes: [magic_creatures]
+  tags: [thinker, rebel, journey, big_passion, investigation, magic_world, timeless, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_animal_death, note_abduction, note_mental_illness, dragons, biology, girls_rights, mountains, balls_manors]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Знаменитая исследовательница драконов Изабелла на старости лет пишет мемуары. В семь лет она законсервировала в уксусе первого крошечного дракончика и с тех пор интересовалась совсем не тем, чем положено леди. Мужа она выбирала по библиотеке и уговорила его взять её в экспедицию. В глухой горной деревне учёных ждут холод, неприветливые жители и загадка: местные драконы вдруг начали нападать на людей. Мир романа похож на Европу XIX века.
+  retellings:
+    vocation: >-
+      Изабелла честно пробовала жить без науки, как приличная барышня, и вспоминает эти годы как самые серые.
+  hooks:
+    magic_creatures: >-
+      На драконах тут не летают. Их выслеживают, обмеряют и зарисовывают, по возможности оставаясь несъеденными.
 
 - id: bruks-minecraft-ostrov
   title: "Minecraft: Остров"
@@ -390,6 +501,27 @@
     myths: >-
       Шаманки, гоблины-токкэби и лисы-оборотни ездят по Сеулу на тех же автобусах, что и все.
 
+- id: chokshi-aru-sha
+  title: "Ару Ша и Конец Времён"
+  author: Рошани Чокши
+  year: 2018
+  original_language: en
+  series: "Ару Ша"
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [myths]
+  tags: [joker, dreamer, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, global_south, lies, girls_friendship, afterlife]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Двенадцатилетняя Ару живёт при музее индийского искусства и вечно привирает, чтобы не отстать от богатых одноклассников. Пойманная на лжи, она на спор зажигает проклятую лампу и выпускает демона. Все вокруг, включая маму, застывают во времени. Выясняется, что в Ару возродилась душа одного из братьев Пандавов, героев древнего эпоса. На спасение мира у неё девять дней, сварливый голубь-наставник и названая сестра Мини, которая панически боится микробов.
+  hooks:
+    myths: >-
+      Индийские боги ждали пятерых могучих воинов, а получили двух школьниц, причём одна явилась в пижаме с Человеком-пауком.
+    quest: >-
+      Три ключа от Царства смерти спрятаны в неожиданных местах. Начать придётся с салона красоты.
+
 - id: chzhao-pesn-serebra
   title: "Песнь серебра, пламя, подобное ночи"
   author: Амели Вэнь Чжао
@@ -413,6 +545,70 @@
       Печати, начертанные в воздухе, потоки ци, школа над облаками и четыре зверя китайского неба.
     magic_love: >-
       Острая на язык певичка и маг, застёгнутый на все правила, спорят всю дорогу до горной школы.
+
+- id: daggan-chto-to-ne-tak-v-gorode-ideal
+  title: "Что-то не так в городе Идеал"
+  author: Хелена Дагган
+  year: 2017
+  original_language: en
+  series: "Город Идеал"
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [unsolved_mystery]
+  tags: [rebel, new_school_moving, investigation, uncanny_world, set_today, gripping, scary, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, small_town, father]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Вайолет переезжает с родителями в город, где всё безупречно и все вежливы. Странность одна: приезжие здесь сразу слепнут и видят только в особых розовых очках. Её отца, глазного врача, пригласили с этим разобраться, но вскоре он исчезает, а мама превращается в образцовую хозяйку, которую ничто не тревожит. Надев другие очки, Вайолет замечает мальчика, невидимого для остальных, и узнаёт, куда девают тех, кто недостаточно идеален.
+  retellings:
+    against_the_system: >-
+      В Идеале непоседливость объявляют болезнью, и спасать город приходится тем, кого не удалось исправить.
+  hooks:
+    unsolved_mystery: >-
+      Весь город носит одинаковые очки, пьёт один и тот же чудесный чай и улыбается. А на клумбах за стеной растут глаза.
+
+- id: dashkevich-graf-averin
+  title: "Граф Аверин. Колдун Российской империи"
+  other_titles: ["Граф Аверин"]
+  author: Виктор Дашкевич
+  year: 2023
+  original_language: ru
+  series: "Колдун Российской империи"
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [whodunit, magic_creatures]
+  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, teen_favourite, note_death, note_violence, note_abduction, note_alcohol, cats, monsters]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Петербург, 1982 год, Российская империя никуда не делась. Граф Гермес Аверин, колдун и частный сыщик, берётся за дела, в которых замешаны дивы — духи-людоеды, служащие людям, пока хозяин не даст слабину. Во время одного расследования он ловит сильного дива в облике драного кота и оставляет его у себя под именем Кузя. В книге три дела, и от одного к другому опасный слуга всё больше становится напарником, хотя все знают, что дружить с дивом нельзя.
+  hooks:
+    whodunit: >-
+      Как раскрыть убийство, если преступник мог съесть жертву и принять её облик?
+    magic_creatures: >-
+      Кузя любит колбасу, учится вести себя как человек и в принципе способен сожрать хозяина. Оба об этом помнят.
+
+- id: deshner-myatezh-vo-vremeni
+  title: "Мятеж во времени"
+  author: Джеймс Дэшнер
+  year: 2012
+  original_language: en
+  series: "Кольцо бесконечности"
+  standalone: false
+  genre: science_fiction
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [time_travel]
+  tags: [thinker, journey, past_era, future_science, set_today, long_ago, gripping, funny, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, niche, note_abduction, sea, gifted, ciphers, inventions]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Дак помешан на истории, его подруга Сэра — на физике. В лаборатории его родителей они находят почти готовую машину времени, и Сэра доводит её до ума. Первый же пробный прыжок кончается тем, что родители теряются в прошлом. Тайное общество объясняет ребятам: история пошла не так, отсюда все землетрясения и бури, и её поломки надо исправлять по одной. Первая остановка — Испания 1492 года, где на корабле Колумба зреет бунт.
+  hooks:
+    time_travel: >-
+      В учебниках у этих ребят Америку открыл вовсе не Колумб: его выбросили за борт. Придётся наняться юнгами и разобраться.
 
 - id: deshner-smertonosnaya-igra
   title: "Смертоносная игра"
@@ -456,6 +652,27 @@
     apocalypse: >-
       Петербург через двадцать лет после бомб: противогаз, счётчик Гейгера и далёкий луч над заливом, которому очень хочется верить.
 
+- id: dyorst-devochka-kotoraya-ne-videla-snov
+  title: "Девочка, которая не видела снов"
+  author: Сара Бет Дёрст
+  year: 2015
+  original_language: en
+  genre: fantasy
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [everyday_magic]
+  tags: [outsider, family_home, investigation, magic_nearby, set_today, warm, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, monsters, books_writing]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Родители Софи держат книжный магазин, а в подвале тайно разливают по бутылочкам сны. Самой Софи ничего не снится, и пробовать чужие сны ей нельзя: всё увиденное она приносит в явь. Так у неё появился лучший друг, мохнатый монстр со щупальцами и слабостью к кексам. В день её двенадцатилетия в лавку заходит зловещий покупатель, а потом пропадают родители и двое школьников. Софи, привыкшей держаться особняком, приходится искать союзников.
+  retellings:
+    loneliness: >-
+      Софи думала, что с её тайной дружить ни с кем нельзя, пока не узнала, что у самого шумного мальчика в школе есть своя.
+  hooks:
+    everyday_magic: >-
+      Под книжной лавкой рядами светятся сны в бутылках, а на помощь можно позвать самовлюблённого единорога и розовых кроликов-ниндзя.
+
 - id: dzhekson-horoshih-devochek-ne-ubivayut
   title: "Хороших девочек не убивают"
   author: Холли Джексон
@@ -477,6 +694,29 @@
     thriller: >-
       Первую записку с угрозой Пиппа находит в собственном спальном мешке. Значит, тот, кого она ищет, стоял совсем рядом.
 
+- id: epplgeyt-poslednyaya-iz-roda
+  title: "Исчезнувшие. Последняя из рода"
+  other_titles: ["Последняя из рода"]
+  author: Кэтрин Эпплгейт
+  year: 2018
+  original_language: en
+  series: "Исчезнувшие"
+  standalone: false
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [animal_heroes, quest]
+  tags: [outsider, journey, animals_nature, magic_world, timeless, gripping, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_animal_death, note_violence, note_persecution, note_abduction, ecology, team_of_friends, lies, epic_fantasy]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Бикс — самая младшая и мелкая в стае похожих на собак разумных существ, которые безошибочно чуют ложь. Однажды она без спроса уходит к морю, а вернувшись, находит всю стаю перебитой солдатами. Возможно, таких, как она, больше нет на свете. Вместе с крошечным вежливым зверьком и девочкой-следопытом Бикс идёт искать легендарный остров сородичей. Правитель страны уже объявил её вид вымершим и намерен проследить, чтобы это стало правдой.
+  hooks:
+    animal_heroes: >-
+      Бикс тайком приходит на торжественные похороны собственного вида. Притворяться приходится собакой.
+    quest: >-
+      Пятеро спутников четырёх разных пород идут на север по карте, нарисованной со слов старой легенды.
+
 - id: fray-minecraft-puteshestvie
   title: "Minecraft: Путешествие"
   author: Джейсон Фрай
@@ -496,6 +736,26 @@
       Знакомые биомы, компас и вагонетки глазами того, кто в этом мире родился и никакой игрой его не считает.
     quest: >-
       Домосед оказывается на другом краю карты с пустыми руками. Больше всего его волнует, кто кормит кошек.
+
+- id: fyoller-volshebnaya-gondola
+  title: "Волшебная гондола"
+  author: Ева Фёллер
+  year: 2011
+  original_language: de
+  series: "Время волшебства"
+  genre: fantasy
+  age: [12, 16]
+  best_age: 14
+  length: medium
+  main_themes: [time_travel]
+  tags: [joker, past_era, summer_holidays, magic_nearby, set_today, long_ago, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_abduction, note_illness, note_alcohol, balls_manors]
+  annotation: >-
+    Семнадцатилетняя Анна проводит каникулы в Венеции и на лодочном параде падает в канал. Красивый незнакомец втаскивает её в красную гондолу, и в себя она приходит в 1499 году. Обратный путь откроется не раньше новолуния, а то и вовсе не откроется, пока она не выполнит здесь какую-то задачу. Без шампуня, телефона и малейших познаний в истории Анна ввязывается в заговор, от которого зависит будущее города, и всё чаще ждёт появления своего спасителя.
+  hooks:
+    time_travel: >-
+      Проболтаться о будущем не выйдет: любое современное слово само превращается на языке в старинное. А вот к здешним удобствам придётся привыкать.
+    magic_love: >-
+      Он мотается между веками по работе и вечно исчезает в самый неподходящий момент.
 
 - id: garber-karaval
   title: "Караваль"
@@ -520,6 +780,45 @@
       Спутник Скарлетт врёт так же легко, как улыбается, а её платье меняет фасон вслед за чувствами и выдаёт хозяйку с головой.
     unsolved_mystery: >-
       Пять ночей, пять подсказок и лавки, где расплачиваются тайнами и днями собственной жизни.
+
+- id: geyman-okean-v-kontse-dorogi
+  title: "Океан в конце дороги"
+  author: Нил Гейман
+  year: 2013
+  original_language: en
+  genre: horror
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [real_scare]
+  tags: [quiet_observer, dreamer, family_home, uncanny_world, last_century, scary, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_suicide, note_death, note_animal_death, note_domestic_abuse, note_frightening, note_sexual_content, note_child_death, monsters, witches, magical_realism, village, cats]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Приехав на похороны, мужчина садится у старого пруда и вспоминает весну, когда ему было семь. Соседская девочка Лэтти уверяла тогда, что этот пруд — океан. Смерть квартиранта разбудила в округе нечто древнее, и мальчик нечаянно принёс это домой. Теперь у него новая няня, красивая и ласковая, которую обожает сестра и во всём слушается отец. Помочь могут только три женщины с фермы в конце дороги, а до неё ещё надо добежать.
+  retellings:
+    growing_up: >-
+      Рассказчик рано узнаёт, что внутри взрослые так же растеряны, как дети, и всю жизнь то забывает это, то вспоминает.
+  hooks:
+    real_scare: >-
+      Чудовище поселилось в твоём доме, готовит ужин и всем нравится. Тебе семь лет, и тебе никто не поверит.
+
+- id: geyman-skandinavskie-bogi
+  title: "Скандинавские боги"
+  author: Нил Гейман
+  year: 2017
+  original_language: en
+  genre: fantasy
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [myths]
+  tags: [joker, magic_world, timeless, funny, gripping, ends_bittersweet, easy, man_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_animal_death, note_child_death, note_sexual_content, norse_myths, retold_tale]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мудрый и коварный Один, простодушный силач Тор и Локи, от которого все беды и все спасения, — герои северных мифов, пересказанных как цепочка коротких историй. Здесь объясняется, откуда у Тора молот, чем Один заплатил за знание и как боги связали волка, которого сами вырастили. Гейман держится близко к древним источникам, но говорит живо, будто у костра. Начинается всё с сотворения мира и весёлых проделок, а идёт к последней битве.
+  hooks:
+    myths: >-
+      У Тора украли молот, и вернуть его можно одним способом: надеть платье и выйти замуж за великана. Идея, разумеется, Локи.
 
 - id: gir-zilber
   title: "Зильбер. Первый дневник сновидений"
@@ -587,6 +886,48 @@
     science: >-
       Из любой ловушки Никки выбирается расчётом, и расчёт этот можно проверить: книгу написал астрофизик.
 
+- id: grant-dvor-chudes
+  title: "Двор чудес"
+  author: Кестер Грант
+  year: 2020
+  original_language: en
+  genre: adventure
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue]
+  tags: [protector, adventurer, on_their_own, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_domestic_abuse, note_drugs, note_abduction, note_hunger, note_alcohol, heist, mafia, royal_court, rich_and_poor]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    В Париже, где революция провалилась, ночным городом правят девять преступных гильдий. Нина ещё девочкой вступает в Гильдию воров, чтобы спасти сестру, которую отец продал работорговцу по прозвищу Тигр. Она способна пробраться куда угодно, хоть в спальню наследника престола, хоть в самую страшную тюрьму. Когда Тигр кладёт глаз и на её названую сестру, Нина решает столкнуть гильдии между собой. Герои позаимствованы из «Отверженных» Гюго.
+  retellings:
+    siblings: >-
+      Ради одной сестры Нина почти готова пожертвовать другой и вовремя понимает, что такой ценой никого не спасают.
+  hooks:
+    intrigue: >-
+      Вступительный взнос в гильдию: камень с шеи спящего принца. Дальше задания будут потруднее.
+
+- id: grey-govoryashchiy-s-voronami
+  title: "Говорящий-с-воронами"
+  author: Джейкоб Грей
+  year: 2015
+  original_language: en
+  series: "Бестии"
+  genre: fantasy
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [special_gift]
+  tags: [outsider, on_their_own, animals_nature, uncanny_world, set_today, gripping, dark, scary, ends_well, easy, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, note_frightening, note_hunger, wild_animals, superheroes, afterlife]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Тринадцатилетний Кар живёт в гнезде в заброшенном парке и разговаривает только с воронами. Каждую ночь ему снится, как родители выталкивают его из окна, а птицы подхватывают. Когда из городской тюрьмы бегут трое преступников, он спасает её начальника и знакомится с его дочерью Лидией. Выясняется, что Кар такой не один: есть повелители собак, змей и тараканов. Беглецы хотят вернуть из Земли мёртвых самого страшного, хозяина пауков.
+  hooks:
+    special_gift: >-
+      В этом городе у каждой твари есть свой человек. Кару достались вороны, и стая может поднять его в небо.
+    great_evil: >-
+      На месте каждого преступления остаётся знак паука, тот самый, что снится Кару с пяти лет.
+
 - id: hanani-kolyuchka
   title: "Колючка"
   author: Интисар Ханани
@@ -607,6 +948,50 @@
   hooks:
     intrigue: >-
       У принцессы украли лицо, титул и жениха. Заговорщицы не учли одного: она вздохнула с облегчением.
+
+- id: hartman-serafina
+  title: "Серафина"
+  author: Рэйчел Хартман
+  year: 2012
+  original_language: en
+  series: "Серафина"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_creatures, self_acceptance]
+  tags: [outsider, quiet_observer, investigation, big_passion, magic_world, timeless, thoughtful, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_self_harm, note_discrimination, note_violence, note_suicide_mention, note_alcohol, dragons, music, royal_court, lies]
+  confirmed_by: https://beta.livelib.ru/review/3304102-serafina-rejchel-hartman
+  annotation: >-
+    Шестнадцатилетняя Серафина служит помощницей придворного композитора и прячет под рукавом полоску чешуи. Уже сорок лет драконы живут среди людей в человеческом облике, преподают математику и презирают чувства, но полукровок, по общему мнению, быть не может. Накануне годовщины мира находят обезглавленного принца. Серафина понимает драконов лучше всех при дворе и помогает в расследовании капитану стражи, который не выносит лжи и замечает слишком много.
+  retellings:
+    self_acceptance: >-
+      Серафина привыкла считать своё тело уродливой тайной, пока не встречает тех, кто смотрит на её чешую без отвращения.
+  hooks:
+    magic_creatures: >-
+      Драконы здесь читают лекции, носят колокольчик на плече и считают любовь болезнью, которую лечат хирургически.
+    intrigue: >-
+      Кто-то при дворе очень хочет новой войны, и этот кто-то может оказаться вовсе не человеком.
+
+- id: hasekura-volchitsa-i-pryanosti
+  title: "Волчица и пряности"
+  author: Исуна Хасэкура
+  year: 2006
+  original_language: ja
+  series: "Волчица и пряности"
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [magic_love, intrigue]
+  tags: [thinker, journey, magic_world, timeless, warm, ends_well, moderate, man_lead, creature_lead, much_romance, niche, note_alcohol, note_abduction, note_violence, business, werewolves]
+  annotation: >-
+    Странствующий торговец Лоуренс находит в своей телеге девушку с волчьими ушами и хвостом. Это древнее божество урожая: деревня в ней больше не нуждается, и она хочет вернуться на родной север. Попутчица обожает яблоки, слышит любую ложь и торгуется лучше него. Вдвоём они ввязываются в сделку с серебряными монетами, за которой стоит чужая крупная игра, а Церковь охотно отправила бы волчицу на костёр. Ранобэ, где вместо мечей — расчёт и остроумие.
+  hooks:
+    magic_love: >-
+      Ей несколько сотен лет, и в каждой перепалке она на три хода впереди. Он проигрывает и всё меньше хочет довезти её до места.
+    intrigue: >-
+      Как разбогатеть на слухе, что в монете станет больше серебра? И кому выгодно, чтобы ты в него поверил?
 
 - id: haui-ukrytie
   title: "Укрытие. Иллюзия"
@@ -651,6 +1036,45 @@
     unsolved_mystery: >-
       Кто-то вычеркнул из книги целый рассказ, строчку за строчкой. Конечно, именно его Авелина и хочет прочесть.
 
+- id: hirsh-dnevnik-3
+  title: "Гравити Фолз. Дневник 3"
+  other_titles: ["Дневник 3"]
+  author: Алекс Хирш, Роб Рензетти
+  year: 2016
+  original_language: en
+  genre: fantasy
+  age: [11, 15]
+  best_age: 12
+  length: medium
+  main_themes: [unsolved_mystery]
+  tags: [thinker, summer_holidays, investigation, uncanny_world, set_today, last_century, funny, gripping, ends_well, easy, boy_lead, man_lead, no_romance, teen_favourite, diary_form, note_frightening, small_town, ciphers, monsters, twins, absurd]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Тот самый дневник с шестипалой ладонью на обложке, который Диппер нашёл в лесу. Его таинственный Автор годами изучал аномалии городка Гравити Фолз: зарисовывал гномов, призраков и существ, не попавших в мультсериал, пока не доверился не тому собеседнику. Дальше записи продолжают Диппер и Мэйбл. Страницы покрыты рисунками, кляксами и шифрами, которые действительно можно разгадать. Читать лучше после сериала: книга раскрывает его главные тайны.
+  hooks:
+    unsolved_mystery: >-
+      Аккуратные заметки учёного постепенно превращаются в каракули человека, который боится уснуть. На полях шифры, и ключ к ним придётся искать тебе.
+    magic_creatures: >-
+      Полевой определитель самого странного леса в Орегоне: от гномов до утконоса в клеточку.
+
+- id: hirsh-zabytye-legendy
+  title: "Гравити Фолз. Забытые легенды"
+  author: Алекс Хирш
+  year: 2018
+  original_language: en
+  genre: humour
+  age: [11, 14]
+  best_age: 11
+  length: short
+  main_themes: [comic_trouble]
+  tags: [joker, summer_holidays, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, graphic_novel, short_stories, note_none, small_town, twins, absurd, monsters]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Четыре новых комикса о близнецах Диппере и Мэйбл от создателя мультсериала. Диппер и Пасифика гонятся по подпольному рынку монстров за украденным лицом. Дядя Стэн оскорбляет комиксы и проваливается внутрь них, так что спасать его приходится через мангу и супергероику. Мэйбл попадает в измерение, населённое одними Мэйбл, и впервые видит себя со стороны. А последняя история переносит в детство самого Стэна и его брата.
+  hooks:
+    comic_trouble: >-
+      У Мэйбл украли лицо, и даже отдельно от хозяйки оно не перестаёт болтать.
+
 - id: holland-everless
   title: "Эверлесс. Узники времени и крови"
   other_titles: ["Эверлесс"]
@@ -673,6 +1097,52 @@
       Господа растворяют в чае чужие годы, а служанка ищет в их хранилище ответ, почему ей нельзя попадаться на глаза Королеве.
     family_secret: >-
       Отец готов отдать последние часы жизни, лишь бы дочь не возвращалась в это поместье. Объяснять он отказывается.
+
+- id: horikosi-moya-geroyskaya-akademiya
+  title: "Моя геройская академия"
+  author: Кохэй Хорикоси
+  year: 2014
+  original_language: ja
+  series: "Моя геройская академия"
+  standalone: false
+  genre: science_fiction
+  age: [12, 17]
+  best_age: 13
+  length: medium
+  main_themes: [special_gift]
+  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, superheroes, ordinary_hero, east_asia]
+  annotation: >-
+    Почти у всех людей есть сверхспособности, а школьник Идзуку Мидория родился без них. Он всё равно мечтает стать героем и исписывает тетради разборами чужих приёмов под насмешки класса. Однажды он бросается спасать своего главного обидчика, пока профессионалы стоят в стороне, и это видит величайший герой страны. Всемогущий готов передать мальчику свою силу. До экзамена в академию десять месяцев, а неподготовленное тело она просто разорвёт. Первая книга манги.
+  retellings:
+    rivalry: >-
+      Друг детства привык смотреть на Мидорию сверху вниз, и тот впервые решает, что больше не будет для него грушей.
+  hooks:
+    special_gift: >-
+      Ему досталась самая мощная сила в мире. Один щелчок, и противник сметён, а палец сломан.
+
+- id: ibanez-o-chyom-molchit-reka
+  title: "О чём молчит река"
+  author: Изабель Ибаньез
+  year: 2023
+  original_language: en
+  series: "Тайны Нила"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [unsolved_mystery, magic_love]
+  tags: [adventurer, rebel, journey, investigation, past_era, magic_nearby, long_ago, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_alcohol, egypt, treasure, enemies_to_lovers, global_south, drawing]
+  confirmed_by: https://beta.livelib.ru/review/5422972-o-chem-molchit-reka-izabel-ibanez
+  annotation: >-
+    1884 год. Юная аргентинка Инес узнаёт, что её родители погибли в Египте, и, переодевшись вдовой, одна плывёт в Каир. При ней последний подарок отца — древнее кольцо, в котором осталась магия и чужие воспоминания. Дядя-археолог велит своему помощнику Уиту посадить племянницу на обратный пароход, но она пробирается в экспедицию, идущую вверх по Нилу. Кольцо ведёт к гробнице Клеопатры, а каждый, кому Инес готова поверить, в чём-то ей лжёт.
+  hooks:
+    unsolved_mystery: >-
+      Старое кольцо показывает Инес обрывки жизни Клеопатры, чью гробницу не могут найти две тысячи лет.
+    family_secret: >-
+      Родители годами не брали её с собой в Египет. Теперь она начинает понимать почему.
+    magic_love: >-
+      Ему поручено отправить её домой, она сбегает от него в первом же порту. Дальше будут Нил, крокодилы и непрерывные перепалки.
 
 - id: ifueko-luchezarnaya
   title: "Лучезарная"
@@ -739,6 +1209,48 @@
   hooks:
     robots: >-
       Рассказчица видит мир разбитым на квадраты, молится Солнцу в старом сарае и любит вернее всех людей в этой книге.
+
+- id: izerles-zacharovannye
+  title: "Зачарованные"
+  author: Инбали Изерлес
+  year: 2015
+  original_language: en
+  series: "Foxcraft"
+  standalone: false
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [animal_heroes]
+  tags: [protector, on_their_own, animals_nature, journey, magic_nearby, set_today, gripping, dark, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_loved_one_death, note_animal_cruelty, note_hunger, wild_animals]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Лисичка Айла возвращается к норе и видит там дым и чужих лис с мёртвыми глазами. Родители, бабушка и брат исчезли. Она остаётся одна в огромном городе, среди машин, собак и ловцов, а чужаки уже идут по её следу. Загадочный молодой лис предлагает помощь и начинает учить её древнему лисьему искусству: подражать голосам, становиться невидимой, менять облик. Но он явно знает о случившемся больше, чем говорит.
+  hooks:
+    animal_heroes: >-
+      Город с высоты лисьего носа: дорога здесь зовётся рекой смерти, а чтобы исчезнуть, надо задержать дыхание и замедлить сердце.
+
+- id: kagava-lisya-ten
+  title: "Лисья тень"
+  author: Джули Кагава
+  year: 2018
+  original_language: en
+  series: "Лисья тень"
+  standalone: false
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [myths, quest]
+  tags: [joker, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, note_suicide_mention, east_asia, werewolves, monsters, ghosts, team_of_friends]
+  confirmed_by: https://beta.livelib.ru/review/3028921-lisya-ten-dzhuli-kagava
+  annotation: >-
+    Юмеко, наполовину лисица-кицунэ, выросла в горном храме, разыгрывая монахов. Когда демоны уничтожают храм, она бежит с частью свитка, который раз в тысячу лет вызывает Дракона, исполняющего желание. В лесу ей встречается Тацуми, убийца демонов, посланный за тем же свитком. Юмеко обещает отвести его к цели в обмен на защиту. Он не знает ни что она лиса, ни что лежит в её котомке, а живущий в его мече демон только и ждёт, чтобы хозяин что-нибудь почувствовал.
+  hooks:
+    myths: >-
+      Голодные духи, ласки с серпами, гигантский скелет на мосту: на каждом повороте дороги ждёт новый ёкай.
+    quest: >-
+      Наивная лисица, молчаливый убийца и беспутный ронин идут в столицу. Читается как сезон аниме.
 
 - id: kass-otbor
   title: "Отбор"
@@ -868,6 +1380,51 @@
   hooks:
     real_scare: >-
       Пустой отель, снег до окон и номер 217, куда Дэнни обещал не заходить. Ключ уже у него в кармане.
+
+- id: kisimoto-naruto
+  title: "Наруто"
+  other_titles: ["Naruto. Наруто"]
+  author: Масаси Кисимото
+  year: 1999
+  original_language: ja
+  series: "Наруто"
+  standalone: false
+  genre: fantasy
+  age: [12, 16]
+  best_age: 13
+  length: long
+  main_themes: [magic_school, loneliness]
+  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, east_asia, team_of_friends, combat_sports]
+  annotation: >-
+    Двенадцатилетний Наруто — худший ученик академии ниндзя и главный хулиган деревни. Взрослые сторонятся сироты, потому что в нём запечатан Девятихвостый лис, когда-то разоривший эти места. Сам он громко обещает стать хокагэ, первым среди ниндзя, чтобы все его наконец признали. Для начала придётся сработаться с надменным отличником Саскэ и влюблённой в того Сакурой и отнять бубенчик у вечно опаздывающего наставника. Первая книга длинной манги.
+  retellings:
+    loneliness: >-
+      Наруто безобразничает, чтобы его хоть так заметили, и всё меняет один учитель, который зовёт его поесть лапши.
+  hooks:
+    magic_school: >-
+      Он трижды завалил выпускной, потому что не мог создать одного двойника. За одну ночь он научится создавать целую толпу.
+    rivalry: >-
+      Кто первым взбежит по стволу до верхушки? Наруто и Саскэ скорее свалятся без сил, чем уступят.
+
+- id: klark-piranezi
+  title: "Пиранези"
+  author: Сюзанна Кларк
+  year: 2020
+  original_language: en
+  genre: fantasy
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [unsolved_mystery, other_world]
+  tags: [quiet_observer, thinker, on_their_own, investigation, magic_world, set_today, thoughtful, twist, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, diary_form, note_death, note_abduction, note_mental_illness, note_child_death, note_profanity, dark_academia, literary_puzzle, sea]
+  confirmed_by: https://fantlab.ru/work1207613?page=1&page=2
+  annotation: >-
+    Пиранези живёт в бесконечном Доме, где залы полны статуй, внизу ходят приливы, а наверху плывут облака. Он ловит рыбу, ведёт дневник и совершенно счастлив. Кроме него, в мире есть один живой человек, Другой, который появляется дважды в неделю в хорошем костюме. Однажды тот предупреждает: в Дом может прийти кто-то ещё, и говорить с ним нельзя. Пиранези перечитывает старые тетради и находит записи своим почерком, которых не помнит.
+  hooks:
+    unsolved_mystery: >-
+      Рассказчик никогда не задумывался, откуда у его единственного друга новые ботинки и бутерброды. Ты задумаешься сразу.
+    other_world: >-
+      Тысячи мраморных залов, море на лестницах и альбатрос, по прилёту которого называют год.
 
 - id: klayn-pervomu-igroku-prigotovitsya
   title: "Первому игроку приготовиться"
@@ -1035,6 +1592,28 @@
     magic_love: >-
       Он ведёт допрос, она ведёт разведку, и оба делают вид, что это не флирт.
 
+- id: li-magazin-snov
+  title: "«Магазин снов» мистера Талергута"
+  author: Ли Мие
+  year: 2020
+  original_language: ko
+  series: "Магазин снов"
+  genre: fantasy
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [everyday_magic, quiet_joys]
+  tags: [dreamer, big_passion, magic_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, east_asia, business]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Пенни устраивается на работу в универмаг, куда люди и звери попадают, только заснув. На пяти этажах продаются сны о полётах, о детстве, о тех, кого больше нет, а платят за них наутро чувствами, которые остались после пробуждения. Новенькая знакомится с капризными мастерами-сноделами, допускает первые промахи и учится у хозяина понимать, какой сон кому нужен. Каждая глава — история нового покупателя. Злодеев и погонь здесь нет.
+  retellings:
+    quiet_joys: >-
+      Даже кошмар про экзамен в этом магазине продают с заботой: чтобы человек проснулся и вспомнил, что уже справился.
+  hooks:
+    everyday_magic: >-
+      На верхнем этаже распродают уценённые сны, на четвёртом спят коты и младенцы, а мохнатые великаны раздают покупателям халаты.
+
 - id: lim-spletaya-rassvet
   title: "Сплетая рассвет"
   author: Элизабет Лим
@@ -1102,6 +1681,27 @@
     unsolved_mystery: >-
       Все на острове знают, что произошло тем летом. Все, кроме рассказчицы. Не заглядывай на последние страницы.
 
+- id: lor-ya-chetvyortyy
+  title: "Я — четвёртый"
+  author: Питтакус Лор
+  year: 2010
+  original_language: en
+  series: "Наследие Лориена"
+  standalone: false
+  genre: science_fiction
+  age: [12, 16]
+  best_age: 14
+  length: medium
+  main_themes: [special_gift, thriller]
+  tags: [outsider, school_life, new_school_moving, future_science, set_today, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_abduction, note_war, superheroes, aliens, small_town, dogs]
+  annotation: >-
+    Девять детей с погибшей планеты прячутся на Земле, и убить их можно только по порядку номеров. Трое уже мертвы. Четвёртому пятнадцать, и под именем Джон Смит он приезжает с наставником в очередной городок в Огайо. Правило одно: не выделяться. Но в первый же школьный день у него начинают светиться ладони, а потом появляются друг, помешанный на пришельцах, приблудный пёс и девушка, из-за которой он впервые отказывается бежать.
+  hooks:
+    special_gift: >-
+      Сверхспособности прорезаются без предупреждения, например посреди урока. Прятать горящие руки приходится в школьной фотолаборатории.
+    thriller: >-
+      Каждый раз, когда гибнет один из девяти, у остальных на лодыжке появляется шрам. У Джона их три.
+
 - id: lukyanenko-labirint-otrazheniy
   title: "Лабиринт отражений"
   author: Сергей Лукьяненко
@@ -1123,6 +1723,24 @@
   hooks:
     games: >-
       Русский киберпанк эпохи модемов: тридцать три уровня с боем ради одного игрока, который не хочет ни в кого стрелять.
+
+- id: lyu-betmen-nochnoy-brodyaga
+  title: "Бэтмен. Ночной бродяга"
+  author: Мэри Лю
+  year: 2018
+  original_language: en
+  genre: detective
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [thriller]
+  tags: [adventurer, protector, investigation, future_science, set_today, gripping, dark, ends_well, easy, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_domestic_abuse, superheroes, hackers, rich_and_poor, inventions]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Брюсу Уэйну исполнилось восемнадцать, и он ещё не Бэтмен. За самовольную погоню за преступником суд отправляет юного миллиардера мыть полы в лечебнице Аркхэм. Там сидит Мадлен из банды, которая убивает богачей Готэма одного за другим. Полиции она не сказала ни слова, а с Брюсом вдруг заговаривает. Он надеется выведать планы банды и не может понять, кто из них двоих кого допрашивает. Между тем следующим в списке стоит он сам.
+  hooks:
+    thriller: >-
+      Ни плаща, ни пещеры: только швабра, стекло камеры и девушка за ним, которая складывает оригами и видит Брюса насквозь.
 
 - id: lyu-warcross
   title: "Warcross: Игрок. Охотник. Хакер. Пешка"
@@ -1280,6 +1898,25 @@
     first_love: >-
       Напарник Одри Роуз делает выводы не хуже Холмса и флиртует даже в прозекторской. Неизвестно, что бесит её сильнее.
 
+- id: markmor-novobranets
+  title: "Новобранец"
+  author: Роберт Маркмор
+  year: 2004
+  original_language: en
+  series: "Херувим"
+  genre: adventure
+  age: [12, 15]
+  best_age: 13
+  length: medium
+  main_themes: [thriller]
+  tags: [rebel, adventurer, new_school_moving, school_life, real_world, set_today, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_violence, note_bullying, note_alcohol, note_domestic_abuse, note_animal_death, note_corporal_punishment, spies, boarding_school, orphanage, combat_sports, anger]
+  confirmed_by: http://bibliogid.ru/podrobno/148-knigi-2005-goda/142-robert-markmor-novobranets
+  annotation: >-
+    После смерти матери вспыльчивый Джеймс попадает в детский дом и быстро катится к первой судимости. Однажды он просыпается в незнакомом кампусе: его приглашают в «Херувим», отдел британской разведки, где служат сироты. Расчёт простой: ни один преступник не заподозрит ребёнка. Чтобы стать агентом, надо научиться плавать и выдержать сто дней беспощадной подготовки. А на первом задании выяснится, что отличить плохих от хороших труднее, чем на тренировке.
+  hooks:
+    thriller: >-
+      Никаких часов с лазером: юный шпион просто заводит дружбу с нужными детьми и приходит к ним в гости.
+
 - id: mayer-gostya
   title: "Гостья"
   author: Стефани Майер
@@ -1384,6 +2021,27 @@
     deadly_game: >-
       Четыре стихии, четыре испытания, и без магии их ещё никто не пережил. Последнюю страницу захочется перечитать дважды.
 
+- id: novik-drakon-ego-velichestva
+  title: "Дракон Его Величества"
+  author: Наоми Новик
+  year: 2006
+  original_language: en
+  series: "Отчаянный"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [magic_creatures]
+  tags: [protector, past_era, hard_times, magic_nearby, long_ago, warm, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_animal_death, note_animal_cruelty, note_war, note_violence, note_alcohol, dragons, aviation, sea]
+  confirmed_by: https://fantlab.ru/work77709
+  annotation: >-
+    Идёт война с Наполеоном. Английский капитан Лоуренс захватывает французский фрегат с драконьим яйцом в трюме, и вылупившийся детёныш выбирает в спутники именно его. Это конец морской карьеры, помолвки и положения в обществе: авиаторы живут на отшибе и принадлежат своим драконам. Но Отчаянный оказывается умнейшим собеседником, который любит математику и задаёт неудобные вопросы о долге. Им предстоит лётная школа, а французы готовят вторжение по воздуху.
+  hooks:
+    magic_creatures: >-
+      Дракон размером с фрегат несёт в бой целый экипаж, а вечером просит почитать ему вслух Ньютона.
+    swashbuckling: >-
+      Абордаж на высоте облаков: пистолеты, сабли и страховочный ремень, который так легко перерезать.
+
 - id: novik-pervyy-urok-sholomanchi
   title: "Первый урок Шоломанчи"
   other_titles: ["Смертельное образование"]
@@ -1431,6 +2089,29 @@
     magic_love: >-
       Нить судьбы должна была привязать её к богу. Привязала к его телохранителю, и тот совершенно не рад.
 
+- id: oda-one-piece
+  title: "One Piece. Большой куш"
+  other_titles: ["Ван-Пис"]
+  author: Эйитиро Ода
+  year: 1997
+  original_language: ja
+  series: "One Piece"
+  standalone: false
+  genre: adventure
+  age: [12, 17]
+  best_age: 13
+  length: long
+  main_themes: [swashbuckling, quest]
+  tags: [adventurer, joker, journey, among_friends, magic_world, timeless, funny, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_child_death, note_violence, note_alcohol, note_animal_cruelty, pirates, sea, treasure, team_of_friends, absurd]
+  confirmed_by: https://github.com/valeri2393/smart_book_search
+  annotation: >-
+    В детстве Луффи съел дьявольский плод, стал резиновым и навсегда разучился плавать. Это не мешает ему выйти в море на утлой лодке и объявить, что он будет королём пиратов. Для этого нужно найти легендарное сокровище, а сначала хотя бы команду. Первыми ему попадаются привязанный к столбу охотник на пиратов, который дерётся тремя мечами, и воровка, которая пиратов ненавидит. Так начинается одна из самых длинных и весёлых манг на свете.
+  hooks:
+    swashbuckling: >-
+      Капитан тонет как топор, мечник держит третий клинок в зубах, а против них клоун, который разлетается на части.
+    quest: >-
+      Остров за островом, и на каждом Луффи находит нового врага, нового друга и что-нибудь поесть.
+
 - id: okse-nochnoy-sadovnik
   title: "Ночной садовник"
   author: Джонатан Оксье
@@ -1453,6 +2134,27 @@
   hooks:
     real_scare: >-
       Каждую ночь высокий человек в шляпе обходит спальни. В руке у него лейка, и лучше не знать, чем он её наполняет.
+
+- id: one-one-punch-man
+  title: "One-Punch Man"
+  other_titles: ["Ванпанчмен"]
+  author: ONE, Юскэ Мурата
+  year: 2012
+  original_language: ja
+  series: "One-Punch Man"
+  genre: humour
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [special_gift, comic_trouble]
+  tags: [joker, future_science, set_today, funny, gripping, ends_well, easy, man_lead, no_romance, teen_favourite, graphic_novel, note_violence, note_death, superheroes, absurd, satire, monsters, east_asia]
+  annotation: >-
+    Сайтама три года тренировался, облысел и стал таким сильным, что любого монстра укладывает с одного удара. Теперь ему невыносимо скучно. Никто не знает его имени, злодеи не успевают договорить свои речи, а по-настоящему волнует его только распродажа в супермаркете. В ученики к нему напрашивается серьёзнейший киборг Генос, уверенный, что у такой мощи есть великий секрет. Манга смеётся над всеми штампами супергероики, а драки в ней нарисованы всерьёз.
+  hooks:
+    special_gift: >-
+      Сильнейший человек на Земле одним ударом валит великана и никак не может прихлопнуть комара.
+    comic_trouble: >-
+      Посреди решающей битвы героя пронзает ужасная мысль: скидки в магазине были сегодня.
 
 - id: pardi-les-grimm
   title: "Лес Гримм"
@@ -1516,6 +2218,25 @@
     magic_love: >-
       Один приехал на ней жениться, другой её убить. Кто из двоих кто, не знает ни Лия, ни ты.
 
+- id: pitersen-myshinaya-gvardiya
+  title: "Мышиная гвардия. Осень 1152"
+  author: Дэвид Питерсен
+  year: 2007
+  original_language: en
+  series: "Мышиная гвардия"
+  genre: fantasy
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [animal_heroes]
+  tags: [protector, journey, animals_nature, magic_world, timeless, gripping, ends_well, easy, creature_lead, no_romance, niche, graphic_novel, note_animal_death, note_violence, note_abduction, knights, wild_animals]
+  confirmed_by: https://www.mirf.ru/comics/myshinaya-gvardiya-osen-1152/
+  annotation: >-
+    Мыши прячут свои города в корнях и скалах, а дороги между ними охраняют гвардейцы в плащах. Трое из них, Саксон, Кензи и юный Лиам, отправляются искать пропавшего торговца зерном. В его повозке обнаруживается тайный план главной крепости: среди своих есть предатель. Пока друзья идут по следу, к стенам уже движется войско под знаменем легендарного героя. Комикс нарисован так подробно, что видна каждая травинка, и воюют в нём всерьёз.
+  hooks:
+    animal_heroes: >-
+      Когда ты ростом с жёлудь, обычная змея становится драконом, а крабы на берегу осадной армией. Меч всё равно вынимай.
+
 - id: poznanski-ereb
   title: "Эреб"
   other_titles: ["Эребос"]
@@ -1536,6 +2257,47 @@
     thriller: >-
       Любой одноклассник может оказаться игроком, и любому этой ночью могли дать задание насчёт тебя.
 
+- id: pratchett-derzhi-marku
+  title: "Держи марку!"
+  author: Терри Пратчетт
+  year: 2004
+  original_language: en
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue, comic_trouble]
+  tags: [joker, big_passion, magic_world, timeless, funny, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, heist, satire, absurd, business, antihero]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мошенника фон Липвига вешают, но не до конца: правитель Анк-Морпорка предлагает ему на выбор смерть или должность главного почтмейстера. Почтамт до потолка забит письмами, не доставленными за десятки лет, из служащих остались древний старик и юный коллекционер булавок, а сбежать не даёт голем-надзиратель. Аферист берётся за дело единственным знакомым способом, пуская пыль в глаза, и бросает вызов семафорной компании, где сидят жулики покрупнее.
+  hooks:
+    intrigue: >-
+      Он публично обещает, что почтовая карета обгонит телеграф. Как именно, он пока не придумал.
+    comic_trouble: >-
+      Правило афериста: если всё рушится, повышай ставки и надень золотой костюм.
+
+- id: pratchett-strazha-strazha
+  title: "Стража! Стража!"
+  author: Терри Пратчетт
+  year: 1989
+  original_language: en
+  series: "Городская стража"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 16
+  length: long
+  main_themes: [comic_trouble, magic_creatures]
+  tags: [joker, investigation, magic_world, timeless, funny, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, dragons, satire, absurd, ordinary_hero]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В Ночной страже Анк-Морпорка трое неудачников во главе с пьющим капитаном Ваймсом, и главное их умение — не бежать слишком быстро, чтобы никого не догнать. Тут к ним поступает доброволец Моркоу, двухметровый приёмный сын гномов, который выучил все законы и собирается их применять. Одновременно тайное братство обиженных вызывает дракона, чтобы посадить на трон удобного короля. У дракона обнаруживаются собственные виды на корону.
+  hooks:
+    comic_trouble: >-
+      Шанс один на миллион всегда срабатывает, поэтому стражники целятся в дракона, стоя на одной ноге: надо же подогнать вероятность.
+    magic_creatures: >-
+      Огромный огнедышащий ящер захватил город. Капитан Ваймс намерен его арестовать.
+
 - id: pristli-strashnye-skazki-dyadyushki-montegyu
   title: "Страшные сказки дядюшки Монтегю"
   author: Крис Пристли
@@ -1554,6 +2316,50 @@
   hooks:
     real_scare: >-
       Истории короткие, как раз на чашку чая, и у каждой в последнем абзаце спрятан капкан. А Эдгару ещё идти домой через лес.
+
+- id: riordan-mech-leta
+  title: "Магнус Чейз и боги Асгарда. Меч Лета"
+  other_titles: ["Меч Лета"]
+  author: Рик Риордан
+  year: 2015
+  original_language: en
+  series: "Магнус Чейз и боги Асгарда"
+  genre: fantasy
+  age: [12, 16]
+  best_age: 13
+  length: long
+  main_themes: [myths]
+  tags: [joker, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_animal_death, norse_myths, afterlife, team_of_friends, blind_deaf]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Магнус два года живёт на улицах Бостона, а в день шестнадцатилетия узнаёт, что он сын скандинавского бога, и тут же гибнет в схватке с огненным великаном. На этом всё только начинается: валькирия доставляет его в Вальгаллу, которая оказывается гигантским отелем для павших героев. Через считаные дни волк Фенрир может порвать путы и начать Рагнарёк. Искать древний меч с Магнусом отправляются уволенная валькирия, глухой эльф и гном, помешанный на моде.
+  hooks:
+    myths: >-
+      В Вальгалле есть мини-бар и ежедневная битва насмерть, Тор смотрит сериалы, а волшебный меч не умолкает ни на минуту.
+    quest: >-
+      По веткам Мирового древа можно попасть в любой из девяти миров. Главное, не встретить белку.
+
+- id: riordan-propavshiy-geroy
+  title: "Герои Олимпа. Пропавший герой"
+  other_titles: ["Пропавший герой"]
+  author: Рик Риордан
+  year: 2010
+  original_language: en
+  series: "Герои Олимпа"
+  genre: fantasy
+  age: [11, 15]
+  best_age: 12
+  length: long
+  main_themes: [myths, quest]
+  tags: [protector, joker, journey, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_abduction, greek_myths, team_of_friends, camp, dragons, inventions]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Джейсон просыпается в школьном автобусе и не помнит о себе ничего, хотя Пайпер считает его своим парнем, а Лео — лучшим другом. В тот же день на них нападают духи бури, и все трое оказываются в Лагере полукровок. Богиня Гера в плену, на её спасение четыре дня. Герои летят через всю Америку на бронзовом драконе, и каждый что-то скрывает от остальных. Книга открывает новый цикл в мире Перси Джексона, читать её лучше после его приключений.
+  hooks:
+    myths: >-
+      Медея держит универмаг, Мидас вкладывается в золото, а новенький полубог почему-то зовёт всех богов римскими именами.
+    quest: >-
+      Один без памяти, другую шантажирует гигант, третий загорается, когда нервничает. Лучшей команды у Олимпа нет.
 
 - id: rodzherson-magiya-shipov
   title: "Магия шипов"
@@ -1723,6 +2529,48 @@
     magic_love: >-
       Они делят одну жизнь на двоих, спорят с утра до ночи и не могут даже взяться за руки. Похоже на аниме, и автор этого не скрывает.
 
+- id: sazerlend-zverinets
+  title: "Зверинец"
+  author: Туи Сазерленд, Кари Сазерленд
+  year: 2013
+  original_language: en
+  series: "Зверинец"
+  standalone: false
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [magic_creatures]
+  tags: [quiet_observer, new_school_moving, animals_nature, investigation, magic_nearby, set_today, funny, warm, gripping, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, sure_hit, vets_zoos, small_town, dragons]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Логан недавно переехал с отцом в сонный городок в Вайоминге и однажды находит у себя под кроватью детёныша грифона. След приводит к дому странной одноклассницы Зои: её семья поколениями тайно содержит приют для драконов, единорогов и прочих мифических зверей. Сбежавших грифонят шестеро, а на выходных приедет проверка, которая может закрыть Зверинец. Логан, единственный, кто слышит мысли малышей, берётся отыскать их раньше горожан.
+  hooks:
+    magic_creatures: >-
+      Единороги заносчивы, феникс закатывает истерики, а по городу разбежались шесть грифонят, и каждый ищет своё сокровище.
+
+- id: servantes-poslannik-buri
+  title: "Посланник бури"
+  author: Джей Си Сервантес
+  year: 2018
+  original_language: en
+  series: "Посланник бури"
+  genre: fantasy
+  age: [11, 14]
+  best_age: 12
+  length: long
+  main_themes: [myths]
+  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, global_south, mobility, dogs, father, monsters]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Тринадцатилетний Зейн ходит с тростью, терпеть не может школу и всё свободное время лазает с трёхлапой собакой по спящему вулкану за домом. Незнакомая девочка, умеющая превращаться в ястреба, сообщает ему новости: в вулкане заточён бог смерти древних майя, и по пророчеству выпустит его именно Зейн. Так и выходит. Теперь мальчику нужно расторгнуть опрометчивую сделку, вернуть собаку из подземного мира и узнать, кто из богов его отец.
+  retellings:
+    self_acceptance: >-
+      Нога, из-за которой Зейна дразнили, оказывается связана с самым сильным, что в нём есть.
+  hooks:
+    myths: >-
+      Греческих богов знают все, а у майя есть повелитель смерти по прозвищу Вонючий и отдельная богиня шоколада.
+
 - id: shen-tsirk-urodov
   title: "Цирк уродов"
   author: Даррен Шэн
@@ -1745,6 +2593,27 @@
   hooks:
     real_scare: >-
       Обокрасть вампира и оставить ему записку с угрозой: Даррену казалось, что план отличный.
+
+- id: shoynemann-agent-na-myagkih-lapah
+  title: "Агент на мягких лапах"
+  author: Фрауке Шойнеманн
+  year: 2013
+  original_language: de
+  series: "Приключения кота-детектива"
+  genre: detective
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [animal_heroes]
+  tags: [joker, thinker, school_life, investigation, magic_nearby, set_today, funny, warm, ends_well, easy, creature_lead, girl_lead, no_romance, teen_favourite, note_bullying, cats, young_detectives]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Породистый кот Уинстон живёт у гамбургского профессора и не видит причин покидать диван. Но в квартире поселяется новая экономка с двенадцатилетней дочкой Кирой, и во время грозы кот и девочка меняются телами. Теперь Уинстону надо ходить на двух ногах в гимназию и разбираться, как дружат и враждуют семиклассницы. А ещё маму Киры подозревают в преступлении, которого она не совершала, и вывести на чистую воду настоящего жулика, кроме них, некому.
+  hooks:
+    animal_heroes: >-
+      Кот с манерами лорда просыпается школьницей. Хуже всего, что умываться теперь положено водой.
+    whodunit: >-
+      У преступника нет шансов: за ним следят девочка с кошачьим умом и кот, который умеет читать.
 
 - id: shusterman-begletsy
   title: "Беглецы"
@@ -1811,6 +2680,71 @@
     robots: >-
       Всемогущий искусственный разум здесь добр и честен. Единственное, во что он поклялся не вмешиваться, — дела жнецов.
 
+- id: shvab-arhiv
+  title: "Архив"
+  author: Виктория Шваб
+  year: 2013
+  original_language: en
+  series: "Архив"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [unsolved_mystery, grief]
+  tags: [protector, outsider, new_school_moving, investigation, uncanny_world, set_today, dark, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_suicide, note_frightening, afterlife, ghosts, sibling_loss, grandparents]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Умершие хранятся в Архиве, как книги на полках, и иногда просыпаются. Шестнадцатилетняя Маккензи унаследовала от деда тайную работу: ловить их в тёмных коридорах между мирами и возвращать на место. После гибели её младшего брата семья переезжает в бывший отель, и беглецов вдруг становится слишком много. Стены новой комнаты помнят давнее убийство, сведения о котором кто-то стирает. А Маккензи всё труднее не открыть ящик, где спит брат.
+  retellings:
+    grief: >-
+      Маккензи боится забыть брата и сидит у его полки, хотя самая точная копия не может быть им.
+  hooks:
+    unsolved_mystery: >-
+      Библиотека, где вместо книг мёртвые, и кто-то из библиотекарей вырывает страницы.
+
+- id: shvab-eta-svirepaya-pesnya
+  title: "Эта свирепая песня"
+  author: Виктория Шваб
+  year: 2016
+  original_language: en
+  series: "Монстры Верити"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [thriller]
+  tags: [outsider, rebel, school_life, hard_times, uncanny_world, set_in_future, dark, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_suicide_mention, note_alcohol, note_child_death, monsters, music, mafia, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В этом городе каждое насилие порождает настоящее чудовище. Кейт, дочь хозяина северной половины, изо всех сил старается стать такой же безжалостной, как отец. Август, приёмный сын защитника южной, — сам чудовище: он забирает души грешников игрой на скрипке и больше всего хочет быть человеком. Его отправляют в школу следить за Кейт. После покушения, которое должно сорвать перемирие, им приходится бежать вдвоём, а он давно не ел.
+  retellings:
+    self_acceptance: >-
+      Август не выбирал, из чего появиться на свет, зато каждый день выбирает, как с этим поступать.
+  hooks:
+    thriller: >-
+      Наследница бандита и монстр со скрипкой бегут через ночной город, где у каждой тени есть зубы. И нет, они не влюбятся.
+
+- id: shvarts-anatomiya-lyubvi
+  title: "Анатомия любви"
+  author: Дана Шварц
+  year: 2022
+  original_language: en
+  series: "Анатомия любви"
+  genre: historical
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [first_love, vocation]
+  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor]
+  annotation: >-
+    Эдинбург, 1817 год. Семнадцатилетней Хейзел положено выйти за кузена, а она хочет стать хирургом и ходит на лекции в одежде покойного брата. Её разоблачают, но знаменитый доктор предлагает пари: пусть сдаст экзамен без занятий. Для подготовки нужны тела, и Хейзел договаривается с Джеком, который выкапывает их по ночам. Вскоре они замечают, что бедняки в городе исчезают, а у мертвецов бывают раны, которых не оставляет никакая болезнь.
+  retellings:
+    vocation: >-
+      Хейзел не пускают в аудиторию, и она устраивает лечебницу у себя дома: больным всё равно, что врач в юбке.
+  hooks:
+    first_love: >-
+      Свидания у них проходят на кладбище, с лопатами, а первый поцелуй случается в разрытой могиле.
+
 - id: sikkarelli-posledniy-namsara
   title: "Последний Намсара. Боги света и тьмы"
   other_titles: ["Последний Намсара"]
@@ -1832,6 +2766,46 @@
       Здешних драконов приманивают историями: они не могут устоять, а дослушав, рассказывают свои.
     magic_love: >-
       Рабу запрещено касаться принцессы под страхом смерти. Он зашивает её рану и даже не опускает глаз.
+
+- id: sinkay-ditya-pogody
+  title: "Дитя погоды"
+  author: Макото Синкай
+  year: 2019
+  original_language: ja
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [magic_love]
+  tags: [dreamer, rebel, on_their_own, magic_nearby, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_violence, note_hunger, east_asia, runaway, disaster]
+  annotation: >-
+    Шестнадцатилетний Ходака сбегает с родного острова в Токио, где всё лето не прекращается дождь. Он подрабатывает в журнальчике о городских легендах и встречает Хину, которая одна растит младшего брата и умеет молитвой разгонять тучи. Ребята начинают продавать хорошую погоду для свадеб и праздников. Но беглеца ищет полиция, а Хина с каждым ясным часом становится прозрачнее. Режиссёр написал этот роман одновременно со своим фильмом.
+  retellings:
+    special_gift: >-
+      Хине так нравится быть нужной, что она никому не говорит, чего ей стоит каждый просвет в облаках.
+  hooks:
+    magic_love: >-
+      Солнце для целого Токио или одна девушка? Ходака не раздумывает ни секунды.
+
+- id: stedman-skandar
+  title: "Скандар. Похититель единорогов"
+  author: А. Ф. Стедман
+  year: 2022
+  original_language: en
+  series: "Скандар"
+  genre: fantasy
+  age: [11, 14]
+  best_age: 11
+  length: long
+  main_themes: [magic_creatures, magic_school]
+  tags: [outsider, dreamer, school_life, among_friends, magic_world, magic_nearby, set_today, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_animal_death, note_bullying, note_mental_illness, note_abduction, team_of_friends, boarding_school, horses, mother]
+  annotation: >-
+    Тринадцатилетний Скандар мечтает стать наездником, хотя единороги в его мире — кровожадные крылатые хищники. На решающий экзамен его даже не пускают, но ночью незнакомка тайком увозит мальчика на Остров. Там из яйца вылупляется его собственный единорог, и выясняется, что оба связаны с пятой, запретной стихией. Той же силой владеет Ткач, похитивший сильнейшего единорога на свете. Скандару придётся учиться, скрывая свой дар, и довериться троим новым друзьям.
+  hooks:
+    magic_creatures: >-
+      Забудь про радугу: эти единороги едят мясо и мечут молнии. Правда, за мармелад готовы на многое.
+    magic_school: >-
+      Домики на деревьях, воздушные гонки и четыре стихии. О пятой лучше не заикаться.
 
 - id: stivenson-kazhdyy-v-nashey-seme
   title: "Каждый в нашей семье кого-нибудь да убил"
@@ -2010,6 +2984,27 @@
     first_love: >-
       Все в столовой боятся сесть с ней рядом, а худший новобранец набора садится и спрашивает, как дела.
 
+- id: trivizas-posledniy-chyornyy-kot
+  title: "Последний чёрный кот"
+  author: Евгениос Тривизас
+  year: 2001
+  original_language: el
+  genre: fairy_tale
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [animal_heroes, prejudice]
+  tags: [outsider, on_their_own, hard_times, animals_nature, magic_nearby, timeless, gripping, moving, thoughtful, ends_bittersweet, easy, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_persecution, note_discrimination, note_loved_one_death, note_violence, cats, satire]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    На далёком острове один за другим пропадают чёрные коты, и рассказчик, сам чёрный кот, видит, как похищают его приятеля. Тайное общество суеверных внушило людям, что во всех бедах виноват цвет кошачьей шерсти, а властям и торговцам мышеловками это очень кстати. Кошки других мастей надеются, что их не тронут. Вскоре герой остаётся последним, за ним охотится весь остров, и он твёрдо намерен выжить, чтобы рассказать, как всё было.
+  retellings:
+    prejudice: >-
+      Сначала виноваты чёрные, потом серые, потом все с чёрным пятнышком: травля не останавливается на тех, с кого началась.
+  hooks:
+    animal_heroes: >-
+      Крыши, рыбные таверны и облавы: за одним-единственным котом гоняется целое государство.
+
 - id: tyorton-dyavol-i-tyomnaya-voda
   title: "Дьявол и тёмная вода"
   author: Стюарт Тёртон
@@ -2071,6 +3066,28 @@
       Восемь свидетелей видели по кусочку преступления, и сыщику предстоит побывать каждым из них. Держи под рукой карандаш.
     time_travel: >-
       Один и тот же день идёт по кругу, так что в коридоре можно столкнуться с собой завтрашним и получить от него записку.
+
+- id: uayt-nochnye-tetradi
+  title: "Ночные тетради"
+  author: Дж. Э. Уайт
+  year: 2018
+  original_language: en
+  series: "Ночные тетради"
+  genre: horror
+  age: [11, 13]
+  best_age: 12
+  length: medium
+  main_themes: [real_scare]
+  tags: [dreamer, outsider, on_their_own, uncanny_world, set_today, scary, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_frightening, note_death, note_child_death, witches, books_writing, retold_tale, cats]
+  confirmed_by: https://beta.livelib.ru/review/2995300-nochnye-tetradi-dzh-a-uajt
+  annotation: >-
+    Алекс сочиняет страшные истории и так устал слыть странным, что ночью идёт в подвал сжечь свои тетради. Лифт останавливается не на том этаже, и мальчик попадает в квартиру ведьмы, откуда нет выхода. Он жив, пока каждый вечер читает ей новую страшилку. Старые рассказы заканчиваются, новые не пишутся, за пленником следит кошка-невидимка. Вместе с другой узницей Алекс ищет в книгах записи девочки, которой, кажется, удалось сбежать.
+  retellings:
+    being_different: >-
+      Алекс хотел сжечь то, из-за чего его считали чудаком, а оно спасает ему жизнь и дарит друга.
+  hooks:
+    real_scare: >-
+      Одна страшная история за одну ночь жизни. Фарфоровые фигурки детей в шкафу напоминают, что будет, если ведьма заскучает.
 
 - id: uells-otkaz-vseh-sistem
   title: "Отказ всех систем"
@@ -2158,3 +3175,26 @@
       Дирижабль здесь живой кит, приказы разносят говорящие ящерицы, а по земле за тобой шагает броненосец на восьми ногах.
     thriller: >-
       Принца будят среди ночи якобы на урок вождения. К утру за ним охотится собственная империя.
+
+- id: yang-nebesa-v-bezdne
+  title: "Небеса в бездне"
+  author: Эдриенн Янг
+  year: 2018
+  original_language: en
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [first_love, siblings]
+  tags: [rebel, protector, past_era, hard_times, real_world, long_ago, gripping, moving, ends_well, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_abduction, note_war, note_animal_death, note_suicide_mention, norse_myths, warrior_girl, enemies_to_lovers, mountains]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Семнадцатилетняя воительница из северного клана видит в бою брата, которого пять лет считала погибшим. Он сражается на стороне врагов. Бросившись за ним, она попадает в плен и проводит зиму рабыней в горной деревне, в семье, которая его приняла. Ненавидеть этих людей вблизи оказывается трудно: они так же молятся, лечат и оплакивают своих. А когда на оба клана нападает общий враг, только она может уговорить их встать в один строй.
+  retellings:
+    siblings: >-
+      Героине было проще оплакивать брата, чем простить ему, что он жив и нашёл вторую семью.
+  hooks:
+    first_love: >-
+      Их знакомство начинается с его стрелы в её плече. Впереди долгая зима под одной крышей.
+    swashbuckling: >-
+      Топор, щит, заплетённые перед боем косы и фьорд, за который стоит драться.
