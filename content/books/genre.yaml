@@ -116,7 +116,7 @@
 - id: arakava-stalnoy-alhimik
   title: "Стальной алхимик"
   author: Хирому Аракава
-  year: 2002
+  year: 2001
   original_language: ja
   series: "Стальной алхимик"
   standalone: false
@@ -310,6 +310,26 @@
     games: >-
       В этой версии игры монстров порождают твои собственные страхи, и за Бьянкой повсюду ходит эндермен со шрамом.
 
+- id: biti-krov-i-lunnyy-svet
+  title: "Кровь и лунный свет"
+  author: Эрин Бити
+  year: 2022
+  original_language: en
+  genre: fantasy
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [whodunit]
+  tags: [outsider, thinker, investigation, magic_world, timeless, dark, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_mental_illness, note_suicide_mention, note_frightening, note_abduction, note_drugs, serial_killer, mind]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Сирота Катрин работает у зодчего: лазает по лесам огромного собора и ищет слабые места. Однажды ночью она замечает сверху убегающего человека и находит убитую женщину. Дело поручают Симону, молодому чужаку, который слишком хорошо понимает, как мыслят безумцы. Катрин становится его помощницей, но кое о чём молчит: подозрение может пасть на её мастера, а сама она при лунном свете начала видеть и слышать то, что людям недоступно.
+  hooks:
+    whodunit: >-
+      Охота на серийного убийцу в средневековом городе: ни отпечатков, ни лаборатории, только крыши, луна и попытка влезть в чужую голову.
+    special_gift: >-
+      При луне Катрин слышит шёпот за несколько улиц. А потом начинает слышать, о чём говорит пролитая кровь.
+
 - id: bleyk-anna-v-krovavo-alom
   title: "Анна в кроваво-алом"
   other_titles: ["Анна, одетая в кровь"]
@@ -416,6 +436,24 @@
     against_the_system: >-
       Шахтёр под чужой личиной учится среди тех, кого поклялся уничтожить, и, на свою беду, находит там друзей.
 
+- id: bredli-polnoch-v-otele-barkli
+  title: "Полночь в отеле «Баркли»"
+  author: Флёр Брэдли
+  year: 2020
+  original_language: en
+  genre: detective
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, investigation, among_friends, uncanny_world, set_today, gripping, twist, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_death, note_child_death, young_detectives, closed_circle, ghosts]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Двенадцатилетний Джей-Джей охотится за привидениями и уговаривает маму принять приглашение в старый горный отель. Едва гости собираются, дворецкий объявляет: хозяин убит, и все приглашённые взрослые под подозрением. Среди них ковбой, библиотекарша, актриса и мама самого мальчика. Чтобы её оправдать, он объединяется с Пенни, внучкой отставного сыщика, и Эммой, которая знает в отеле каждый угол. На всё у них одни выходные.
+  hooks:
+    whodunit: >-
+      Мотив, орудие, возможность: трое ребят проверяют взрослых по всем правилам, и секрет находится у каждого. Даже у мамы.
+
 - id: brennan-estestvennaya-istoriya-drakonov
   title: "Естественная история драконов"
   author: Мари Бреннан
@@ -459,6 +497,27 @@
     survival: >-
       Первая ночь в земляной норе, без факела и без еды, а за стенкой толщиной в один блок кто-то рычит.
 
+- id: bruks-territoriya-chudovishch
+  title: "Территория чудовищ. Путеводитель для осторожных туристов"
+  other_titles: ["Территория чудовищ"]
+  author: Сара Брукс
+  year: 2024
+  original_language: en
+  genre: fantasy
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [voyage, unsolved_mystery]
+  tags: [outsider, journey, past_era, uncanny_world, long_ago, thoughtful, dark, moderate, girl_lead, woman_lead, niche, note_death, note_loved_one_death, note_frightening, note_mental_illness, note_alcohol, steampunk, monsters, ecology]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    1899 год. Из Пекина в Москву идёт бронированный экспресс, в котором родилась и выросла шестнадцатилетняя Вэйвэй. Сибирь за его окнами давно изменилась так, что на неё опасно даже смотреть. В прошлом рейсе что-то случилось, но экипаж этого не помнит. Среди пассажиров едут женщина под чужим именем, желающая оправдать отца, и опозоренный натуралист. А Вэйвэй находит безбилетницу, которая явно не человек, и решает её не выдавать.
+  hooks:
+    voyage: >-
+      Транссиб, на котором двери запечатаны до самой Москвы, а путеводитель советует при виде чего-то прекрасного задёрнуть шторку.
+    unsolved_mystery: >-
+      Компания уверяет, что поезд совершенно безопасен. Почему же капитан не выходит из купе, а по стене растёт лишайник?
+
 - id: chaykovski-deti-vremeni
   title: "Дети времени"
   author: Адриан Чайковски
@@ -479,6 +538,29 @@
       К середине книги ловишь себя на том, что в споре за планету болеешь за пауков.
     science: >-
       Как выглядела бы цивилизация без огня и колеса? Шёлк, химия запахов и вычислительная машина из живых муравьёв.
+
+- id: chhugon-podnyatie-urovnya-v-odinochku
+  title: "Поднятие уровня в одиночку"
+  other_titles: ["Solo Leveling"]
+  author: Чхугон
+  year: 2016
+  original_language: ko
+  series: "Поднятие уровня в одиночку"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 15
+  length: medium
+  main_themes: [games]
+  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, inside_game, monsters, east_asia, ordinary_hero]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    По всему миру открываются врата в подземелья с монстрами, и зачищают их охотники, чья сила задана раз и навсегда. Сон Джину из них слабейший: он ходит в рейды, чтобы оплатить лечение матери. Брошенный умирать в храме с ожившими статуями, он приходит в себя в больнице и видит перед глазами окно с заданием. Теперь у него одного есть уровни, характеристики и инвентарь. Это первый том корейского романа, по которому сделаны комикс и аниме.
+  hooks:
+    games: >-
+      Ежедневный квест: сто отжиманий, сто приседаний, десять километров бегом. Штраф за пропуск: четыре часа в пустыне с гигантскими многоножками.
+    special_gift: >-
+      По документам он всё ещё низший ранг, и те, кто берёт его в отряд как лёгкую добычу, очень удивятся.
 
 - id: cho-zlaya-lisitsa
   title: "Злая лисица"
@@ -1087,16 +1169,36 @@
   age: [14, 17]
   best_age: 15
   length: medium
-  main_themes: [intrigue, family_secret]
+  main_themes: [family_secret, intrigue]
   tags: [protector, investigation, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, rich_and_poor, royal_court, balls_manors, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В стране Джулс время извлекают из крови и чеканят из него монеты: богачи живут веками, бедняки платят за жильё годами жизни. Её отец отдал уже почти всё. Вопреки его запрету девушка нанимается служанкой в поместье Эверлесс, откуда они когда-то бежали. Там готовятся к свадьбе наследника и ждут саму Королеву. Джулс надеется просто заработать, но замечает, что в минуты страха время вокруг неё замирает, и начинает понимать, от кого её прятали.
   hooks:
-    intrigue: >-
-      Господа растворяют в чае чужие годы, а служанка ищет в их хранилище ответ, почему ей нельзя попадаться на глаза Королеве.
     family_secret: >-
       Отец готов отдать последние часы жизни, лишь бы дочь не возвращалась в это поместье. Объяснять он отказывается.
+    intrigue: >-
+      Господа растворяют в чае чужие годы, а служанка пробирается в их хранилище за тайной, которая стоит дороже столетий.
+
+- id: holmberg-hranitel-ocharovannyh-komnat
+  title: "Хранитель очарованных комнат"
+  author: Чарли Хольмберг
+  year: 2022
+  original_language: en
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [everyday_magic]
+  tags: [dreamer, new_school_moving, family_home, past_era, magic_nearby, long_ago, warm, ends_well, moderate, man_lead, woman_lead, much_romance, niche, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, ghosts, books_writing]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    1846 год. Небогатый писатель Мерритт получает в наследство дом на пустом островке, заходит внутрь и не может выйти: дом заколдован и новому жильцу не рад. На выручку приезжает строгая экономка из института, который укрощает волшебные здания. Она советует с домом подружиться и остаётся выяснить, откуда в нём магия. Понемногу под этой крышей собирается что-то вроде семьи, но за силой дома уже охотится опасный человек из прошлого экономки.
+  hooks:
+    everyday_magic: >-
+      Портрет следит за тобой, мебель тает, а уборная норовит сомкнуть стены. Дом не злой, он просто очень давно ни с кем не играл.
+    magic_love: >-
+      Она умеет видеть будущее в чаинках и совершенно не замечает, как на неё смотрит хозяин дома.
 
 - id: horikosi-moya-geroyskaya-akademiya
   title: "Моя геройская академия"
@@ -1404,7 +1506,7 @@
     magic_school: >-
       Он трижды завалил выпускной, потому что не мог создать одного двойника. За одну ночь он научится создавать целую толпу.
     rivalry: >-
-      Кто первым взбежит по стволу до верхушки? Наруто и Саскэ скорее свалятся без сил, чем уступят.
+      Кто первым взбежит по стволу до верхушки? Наруто и первый ученик класса скорее свалятся без сил, чем уступят.
 
 - id: klark-piranezi
   title: "Пиранези"
@@ -2175,7 +2277,7 @@
     myths: >-
       Рапунцель душит волосами, Гензель и Гретель очень голодны, а Красная Шапочка знает свой конец заранее и всё равно идёт.
     magic_love: >-
-      Клара помогает Акселю искать его невесту и очень старается не думать о том, почему ей от этого так больно.
+      Клара помогает другу искать его невесту и очень старается не думать о том, почему ей от этого так больно.
 
 - id: perrin-opasnaya-igra-babuli
   title: "Опасная игра бабули. Руководство по раскрытию собственного убийства"
@@ -2334,10 +2436,10 @@
   annotation: >-
     Магнус два года живёт на улицах Бостона, а в день шестнадцатилетия узнаёт, что он сын скандинавского бога, и тут же гибнет в схватке с огненным великаном. На этом всё только начинается: валькирия доставляет его в Вальгаллу, которая оказывается гигантским отелем для павших героев. Через считаные дни волк Фенрир может порвать путы и начать Рагнарёк. Искать древний меч с Магнусом отправляются уволенная валькирия, глухой эльф и гном, помешанный на моде.
   hooks:
-    myths: >-
-      В Вальгалле есть мини-бар и ежедневная битва насмерть, Тор смотрит сериалы, а волшебный меч не умолкает ни на минуту.
     quest: >-
       По веткам Мирового древа можно попасть в любой из девяти миров. Главное, не встретить белку.
+    myths: >-
+      В раю для викингов есть мини-бар и ежедневная битва насмерть, бог Тор смотрит сериалы, а волшебный меч не умолкает ни на минуту.
 
 - id: riordan-propavshiy-geroy
   title: "Герои Олимпа. Пропавший герой"
@@ -2541,7 +2643,7 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures]
-  tags: [quiet_observer, new_school_moving, animals_nature, investigation, magic_nearby, set_today, funny, warm, gripping, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, sure_hit, vets_zoos, small_town, dragons]
+  tags: [quiet_observer, new_school_moving, animals_nature, investigation, magic_nearby, set_today, funny, warm, gripping, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, sure_hit, note_animal_death, vets_zoos, small_town, dragons]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Логан недавно переехал с отцом в сонный городок в Вайоминге и однажды находит у себя под кроватью детёныша грифона. След приводит к дому странной одноклассницы Зои: её семья поколениями тайно содержит приют для драконов, единорогов и прочих мифических зверей. Сбежавших грифонят шестеро, а на выходных приедет проверка, которая может закрыть Зверинец. Логан, единственный, кто слышит мысли малышей, берётся отыскать их раньше горожан.
@@ -2939,29 +3041,6 @@
     robots: >-
       Став искусственным разумом, Боб первым делом программирует себе кресло, кофе и кошку.
 
-- id: teylor-otel-manifik
-  title: "Отель «Манифик»"
-  author: Эмили Дж. Тейлор
-  year: 2022
-  original_language: en
-  genre: fantasy
-  age: [13, 17]
-  best_age: 15
-  length: long
-  main_themes: [unsolved_mystery]
-  tags: [protector, new_school_moving, investigation, magic_world, timeless, gripping, dark, ends_well, easy, girl_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_hunger]
-  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
-  annotation: >-
-    Волшебный отель каждую полночь переносится в новый уголок света. Семнадцатилетняя Жани нанимается туда горничной вслед за младшей сестрой-певицей, надеясь вырваться из нищеты и вернуться на родину. Гостей ждут зачарованные номера и чудеса на каждом этаже, а слуги почему-то не помнят, откуда они родом. Контракт расторгнуть нельзя, сестра исчезает после первого же выступления, и помочь может только швейцар Бел, который сам ничего не знает о своём прошлом.
-  retellings:
-    siblings: >-
-      Жани винит себя за то, что привела сестру в ловушку, и не согласна ни на какую свободу без неё.
-  hooks:
-    unsolved_mystery: >-
-      Гости, выезжая, забывают отель. Слуги, нанимаясь, забывают всё остальное. И почему вольер с птицами всегда заперт?
-    magic_love: >-
-      Юноша, который каждую полночь поворотом ключа переносит отель через полмира, велит ей ни во что не лезть. И сам же помогает.
-
 - id: tintera-perezagruzka
   title: "Перезагрузка"
   author: Эми Тинтера
@@ -3004,6 +3083,28 @@
   hooks:
     animal_heroes: >-
       Крыши, рыбные таверны и облавы: за одним-единственным котом гоняется целое государство.
+
+- id: truet-tayna-nebyuly
+  title: "Тайна «Небьюлы»"
+  author: Труди Трует
+  year: 2018
+  original_language: en
+  series: "Академия исследователей"
+  standalone: false
+  genre: adventure
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [thriller]
+  tags: [thinker, adventurer, school_life, investigation, future_science, set_in_future, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, ciphers, boarding_school, inventions, spies, mother]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Двенадцатилетний Круз с Гавайев поступает в академию, где со всего света собирают будущих исследователей планеты. Когда-то здесь работала и погибла при странных обстоятельствах его мама. Ещё до отъезда мальчика пытаются утопить, а на учёбе неприятности продолжаются: тренировки в виртуальной пещере становятся по-настоящему опасными, и вину сваливают на него. С новыми друзьями и дроном размером с пчелу Круз ищет послание, которое оставила мать.
+  hooks:
+    thriller: >-
+      Кто-то готов на всё, чтобы Круз не доучился даже до конца первого семестра. И этот кто-то работает в академии.
+    unsolved_mystery: >-
+      Тётя присылает ему открытки только шифром, и привычка их разгадывать очень пригодится.
 
 - id: tyorton-dyavol-i-tyomnaya-voda
   title: "Дьявол и тёмная вода"
