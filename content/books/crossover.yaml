@@ -62,6 +62,65 @@
     voyage: >-
       От Канарских островов через всю Атлантику под парусом размером с простыню, да ещё с ошибкой в расчётах долготы.
 
+- id: bronshteyn-solnechnoe-veshchestvo
+  title: "Солнечное вещество"
+  author: Матвей Бронштейн
+  year: 1934
+  original_language: ru
+  genre: nonfiction
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [science]
+  tags: [thinker, investigation, real_world, long_ago, inspiring, thoughtful, ends_well, easy, no_romance, niche, popular_science, true_story, classic, note_death, maths_physics, biology, inventions]
+  confirmed_by: https://corpus.ru/press/bronshtejn-solnechnoe-veshhestvo-snob.htm
+  annotation: >-
+    Физик Матвей Бронштейн рассказывает о гелии, который учёные обнаружили на Солнце задолго до того, как отыскали на Земле. Всё начинается с газовой горелки и стеклянной призмы, потом во время затмения астрономы замечают незнакомую жёлтую линию, а дотошный англичанин не может понять, почему один и тот же газ весит по-разному. Короткие главы устроены как расследование: с уликами, ложными следами и сыщиками из разных стран.
+  hooks:
+    science: >-
+      Как узнать, из чего сделано Солнце, не выходя из комнаты? Понадобятся горелка, кусок стекла и коробка из-под сигар.
+    unsolved_mystery: >-
+      Литр азота из воздуха чуть тяжелее, чем положено. Можно махнуть рукой, а можно поймать невидимку, который в нём прячется.
+
+- id: brusatti-vremya-dinozavrov
+  title: "Время динозавров"
+  other_titles: ["Время динозавров. Новая история древних ящеров"]
+  author: Стив Брусатти
+  year: 2018
+  original_language: en
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [science]
+  tags: [thinker, big_passion, animals_nature, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_animal_death, note_suicide, note_death, note_alcohol, biology, wild_animals, disaster]
+  confirmed_by: https://beta.livelib.ru/review/2922745-vremya-dinozavrov-novaya-istoriya-drevnih-yascherov-stiv-brussati
+  annotation: >-
+    Палеонтолог Стив Брусатти рассказывает всю историю динозавров: как зверьки размером с кошку выбились в хозяева планеты и как в один день всё потеряли. Подростком он донимал знаменитых учёных письмами и звонками, а теперь сам ищет следы в польских карьерах и описывает новые виды в Китае. Здесь объяснено, как по костям узнают вес, скорость и силу укуса, откуда известен цвет перьев и почему чайка за окном тоже динозавр.
+  hooks:
+    science: >-
+      Тираннозавр-подросток прибавлял по два килограмма в день, а взрослый дробил зубами кости. Интереснее всего, как учёные сумели это выяснить.
+    real_work: >-
+      Палеонтологи открывают новый вид динозавра примерно раз в неделю. Автор берёт с собой и в пустыню, и в музейный подвал.
+
+- id: donner-tayny-anatomii
+  title: "Тайны анатомии"
+  author: Кэрол Доннер
+  year: 1986
+  original_language: en
+  genre: nonfiction
+  age: [11, 12]
+  best_age: 11
+  length: short
+  main_themes: [science]
+  tags: [thinker, adventurer, journey, magic_nearby, last_century, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, popular_science, biology, medicine, twins]
+  confirmed_by: https://daily.afisha.ru/archive/vozduh/archive/10217/
+  annotation: >-
+    Близнецы Макс и Молли скучают у бабушки в дождливый день, листают учебник анатомии и вдруг оказываются внутри чьего-то огромного тела. Выход приходится искать через желудок, сосуды, сердце, лёгкие и мозг, спасаясь от кислоты и знакомясь с клетками, у каждой из которых своя работа. Кэрол Доннер — медицинский иллюстратор, поэтому приключение выдумано, а всё, мимо чего плывут и карабкаются герои, нарисовано и объяснено точно.
+  hooks:
+    science: >-
+      Вас с братом только что проглотили. Самое время вспомнить, что идёт после пищевода и чем это грозит.
+
 - id: feynman-vy-konechno-shutite
   title: "Вы, конечно, шутите, мистер Фейнман!"
   author: Ричард Фейнман
@@ -102,6 +161,132 @@
   hooks:
     survival: >-
       Как пережить тридцатиградусный мороз без огня? Просыпаться глубокой ночью и ходить по лагерю до рассвета. И так каждую зиму.
+
+- id: foer-eynshteyn-gulyaet-po-lune
+  title: "Эйнштейн гуляет по Луне"
+  other_titles: ["Эйнштейн гуляет по Луне. Наука и искусство запоминания"]
+  author: Джошуа Фоер
+  year: 2011
+  original_language: en
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [science]
+  tags: [thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, popular_science, true_story, note_alcohol, note_illness, note_sexual_content, note_death, mind, gifted]
+  annotation: >-
+    Журналист Джошуа Фоер, вечно забывающий ключи, приходит писать о чемпионате США по запоминанию и слышит от участников, что так может любой. Он решает проверить. Год он тренируется под началом чудаковатого англичанина, строит в уме дворцы памяти и заселяет их нелепыми, порой неприличными картинками. Заодно знакомится с человеком, который не помнит вчерашнего дня, и с учёными, изучающими мастерство. А потом сам выходит на соревнования.
+  hooks:
+    science: >-
+      Колоду карт можно запомнить меньше чем за две минуты, если мысленно расставить по родному дому знаменитостей за дурацкими занятиями.
+    rivalry: >-
+      Год назад он сидел в зале с блокнотом репортёра. Теперь сидит среди финалистов, в наушниках и заклеенных очках.
+
+- id: frankl-skazat-zhizni-da
+  title: "Сказать жизни «Да!»"
+  other_titles: ["Психолог в концлагере", "Сказать жизни «Да!»: психолог в концлагере"]
+  author: Виктор Франкл
+  year: 1946
+  original_language: de
+  genre: memoir
+  age: [15, 17]
+  best_age: 17
+  length: short
+  main_themes: [big_questions, injustice_repression]
+  tags: [thinker, hard_times, real_world, last_century, thoughtful, inspiring, dark, moving, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, classic, note_persecution, note_violence, note_death, note_loved_one_death, note_hunger, note_illness, note_suicide_mention, note_war, note_discrimination, holocaust, philosophy, mind, second_world_war]
+  annotation: >-
+    Венский психиатр Виктор Франкл попадает в нацистский концлагерь, где у него отнимают близких, рукопись и имя. Он долбит мёрзлую землю и продолжает наблюдать как врач: что происходит с человеком в первые дни, как приходит безразличие, почему одни сдаются, а другие делятся последним хлебом. Ужасы он описывает сдержанно. Его занимает, что помогает выстоять, когда изменить нельзя ничего, и ответ он проверил на себе.
+  retellings:
+    big_questions: >-
+      Франкл переворачивает вопрос о смысле: важно, чего жизнь ждёт от тебя. Одного ждёт ребёнок, другого недописанная книга.
+    injustice_repression: >-
+      У заключённого можно отнять всё, кроме решения, каким человеком быть в бараке. Автор видел тех, кто этой свободой пользовался.
+
+- id: frenkel-lyubov-i-matematika
+  title: "Любовь и математика"
+  other_titles: ["Любовь и математика. Сердце скрытой реальности"]
+  author: Эдуард Френкель
+  year: 2013
+  original_language: en
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [science, vocation]
+  tags: [thinker, dreamer, big_passion, school_life, real_world, last_century, inspiring, thoughtful, ends_well, demanding, boy_lead, man_lead, no_romance, niche, popular_science, true_story, note_discrimination, note_suicide_mention, note_sexual_content, note_persecution, maths_physics, gifted, soviet_life]
+  confirmed_by: https://21mm.ru/news/korotko/anons-knigi-lyubov-i-matematika-serdtse-skrytnoy-realnosti
+  annotation: >-
+    Школьник из Коломны Эдуард Френкель считает математику скучной, пока знакомый профессор не показывает ему, что без неё не понять кварки. В 1984 году его нарочно заваливают на экзамене в МГУ, потому что его отец еврей. Он поступает в нефтяной институт, а на университетские лекции лазает через забор. История будущего профессора Беркли чередуется с главами о симметриях и группах кос; к концу они становятся по-настоящему трудными.
+  retellings:
+    vocation: >-
+      Когда главную дверь захлопнули, нашлись люди, которые просто дали первокурснику настоящую нерешённую задачу. Учёным его сделала она.
+    prejudice: >-
+      Экзаменаторы несколько часов придираются к верным ответам из-за строчки в анкете. Такой провал говорит только о них.
+  hooks:
+    science: >-
+      Представь, что на рисовании учат только красить забор и ни разу не показывают Ван Гога. По мнению автора, с математикой в школе так и поступают.
+
+- id: galego-beloe-na-chernom
+  title: "Белое на чёрном"
+  author: Рубен Давид Гонсалес Гальего
+  year: 2002
+  original_language: ru
+  genre: memoir
+  age: [15, 17]
+  best_age: 16
+  length: short
+  main_themes: [illness_disability, orphan_adoption]
+  tags: [outsider, thinker, on_their_own, real_world, last_century, moving, dark, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, true_story, short_stories, note_illness, note_neglect, note_child_death, note_death, note_suicide, note_hunger, note_discrimination, note_alcohol, note_violence, mobility, orphanage, soviet_life]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Рубен, внук испанского коммуниста, родился в Москве с параличом и вырос в советских детских домах для инвалидов; матери сказали, что он умер. Он почти не владеет руками, передвигается ползком и знает, что после школы таких отвозят в дом престарелых. В коротких рассказах он вспоминает еду, нянечек, драки, книги и товарищей. Пишет скупо, без жалоб, и нарочно выбирает случаи, в которых человек оказался сильнее или добрее, чем можно было ждать.
+  retellings:
+    illness_disability: >-
+      Ночью доползти по ледяному коридору до туалета — уже подвиг. Рубен называет себя героем без хвастовства: другого выхода ему не оставили.
+    orphan_adoption: >-
+      Ребёнок, к которому никто не приезжает, всю жизнь помнит каждую добрую нянечку и каждое угощение.
+
+- id: gasparov-zanimatelnaya-gretsiya
+  title: "Занимательная Греция"
+  author: Михаил Гаспаров
+  year: 1995
+  original_language: ru
+  genre: nonfiction
+  age: [11, 17]
+  best_age: 14
+  length: long
+  main_themes: [big_questions, science]
+  tags: [thinker, past_era, real_world, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, short_stories, note_death, note_war, note_suicide, note_violence, note_persecution, note_child_death, note_corporal_punishment, note_alcohol, greek_myths, philosophy]
+  confirmed_by: https://beta.livelib.ru/review/4037941-zanimatelnaya-gretsiya-mihail-gasparov
+  annotation: >-
+    Филолог Михаил Гаспаров рассказывает о Древней Греции так, как её помнили сами греки: через истории, споры и меткие ответы. Спартанцы экономят слова, оракул говорит двусмысленности, Диоген живёт в глиняной бочке, Сократ пристаёт к прохожим с вопросами. Из маленьких глав постепенно становится ясно, откуда взялись закон, театр, Олимпийские игры и привычка доказывать. Читать можно подряд, а можно открывать наугад.
+  retellings:
+    big_questions: >-
+      Кого можно назвать счастливым и что выше, закон или правитель? Греки спорили об этом на базаре, и в их спор до сих пор можно вступить.
+  hooks:
+    science: >-
+      Как измерить Землю с помощью тени и почему быстроногий Ахилл никак не догонит черепаху.
+    myths: >-
+      Оракул обещает царю, что тот разрушит великое царство. Царь радуется и забывает уточнить, чьё.
+
+- id: gomperts-neponyatnoe-iskusstvo
+  title: "Непонятное искусство. От Моне до Бэнкси"
+  other_titles: ["Непонятное искусство"]
+  author: Уилл Гомперц
+  year: 2012
+  original_language: en
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [art_music]
+  tags: [rebel, dreamer, big_passion, real_world, last_century, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, note_sexual_content, note_suicide_mention, note_death, note_alcohol, note_mental_illness, drawing]
+  confirmed_by: http://kapital-knigi.ru/reviews/idei-neponyatnogo-iskusstva/
+  annotation: >-
+    Уилл Гомперц много лет работал в лондонской галерее Тейт и знает, что думают посетители перед чёрным квадратом: я тоже так могу. Он рассказывает историю последних полутора веков искусства как цепочку ссор и дерзких выходок. Импрессионистов не берут на выставку, Дюшан покупает писсуар, Уорхол рисует банки супа. Каждое направление отвечает предыдущему, и, когда знаешь, о чём шёл спор, в музее становится гораздо интереснее.
+  hooks:
+    art_music: >-
+      В 1917 году художник зашёл в магазин сантехники и вышел с самым влиятельным произведением века. Почему это не просто розыгрыш?
 
 - id: grann-veydzher
   title: "Вейджер"
@@ -145,6 +330,28 @@
     survival: >-
       Ночной марш по горам Уэльса, порванный купол над Африкой, трещина в леднике Эвереста. Всё это автор успел до двадцати четырёх лет.
 
+- id: ibragimovich-ya-zlatan
+  title: "Я — Златан"
+  author: Златан Ибрагимович, Давид Лагеркранц
+  year: 2011
+  original_language: sv
+  genre: memoir
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [sport]
+  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, football, anger, drinking_parent, refugees, fame]
+  confirmed_by: http://www.olmamedia.ru/news/books-and-peace/ya-zlatan-david-lagerkrants-zlatan-ibragimovich/
+  annotation: >-
+    Златан растёт в иммигрантском районе шведского Мальмё: родители развелись, у отца в холодильнике одно пиво, на тренировку он ездит на краденом велосипеде. В клубе его считают выскочкой, который не даёт пасов, и родители других мальчиков собирают подписи, чтобы его выгнали. Впереди «Аякс», «Ювентус», «Интер» и ссора с тренером «Барселоны». Знаменитый нападающий рассказывает о себе дерзко и хвастливо, но своих глупостей не скрывает.
+  retellings:
+    sport: >-
+      Финтам Златан научился во дворе, а забивать по-настоящему стал, когда суровый тренер заставил его день за днём бить по воротам. Понадобилось и то и другое.
+    prejudice: >-
+      Не та фамилия, не тот район, не те манеры. Подделываться под примерного шведа он не стал и всё равно вывел сборную на поле капитаном.
+    poverty: >-
+      Мальчик, который обшаривал пустую кухню в поисках еды, и в собственном особняке требует одного: холодильник должен быть полным.
+
 - id: kalaniti-kogda-dykhanie-rastvoryaetsya
   title: "Когда дыхание растворяется в воздухе"
   author: Пол Каланити
@@ -167,6 +374,45 @@
   hooks:
     real_work: >-
       От первого занятия в анатомичке до операций на мозге: как учатся профессии, в которой разговор с больным бывает труднее разреза.
+
+- id: kandaurova-kak-slushat-muzyku
+  title: "Как слушать музыку"
+  author: Ляля Кандаурова
+  year: 2020
+  original_language: ru
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [art_music]
+  tags: [big_passion, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, music]
+  confirmed_by: https://gorky.media/reviews/shkolnikam-o-vilochkovoj-zheleze-podrostkovyj-nauchpop-po-versii-prosvetitelya/
+  annotation: >-
+    Музыкант и лектор Ляля Кандаурова написала для подростков путеводитель по музыке, которую принято называть классической и считать скучной. Она стремительно проходит путь от Средневековья до композиторов наших дней и объясняет, чем одна эпоха отличается от другой и во что тут вслушиваться. Книга собрана из множества небольших текстов, тон у неё лёгкий, хотя речь заходит и об очень непростых вещах. Читать лучше в наушниках.
+  hooks:
+    art_music: >-
+      Под словом классика прячется много веков совершенно разной музыки. Трудно поверить, что тебе не подойдёт ни один из них.
+
+- id: keller-istoriya-moey-zhizni
+  title: "История моей жизни"
+  other_titles: ["История моей жизни. Открывая мир движениями пальцев"]
+  author: Хелен Келлер
+  year: 1903
+  original_language: en
+  genre: memoir
+  age: [11, 17]
+  best_age: 13
+  length: medium
+  main_themes: [illness_disability, teachers]
+  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, books_writing]
+  confirmed_by: https://books.yandex.kz/books/K24DskRd
+  annotation: >-
+    В полтора года Хелен Келлер после болезни теряет зрение и слух. Она растёт в Алабаме, не зная, что на свете существуют слова, и от бессилия объясниться впадает в ярость. Когда ей почти семь, в дом приезжает молодая учительница Энн Салливан и начинает чертить пальцем знаки на её ладони. Хелен сама, уже студенткой, рассказывает, как узнавала мир на ощупь, училась читать и говорить и сдавала экзамены наравне со зрячими.
+  retellings:
+    illness_disability: >-
+      Хелен знает грозу по запаху, музыку по дрожи рояля, друзей по рукопожатию. Её мир устроен иначе, и бедным она его не считает.
+    teachers: >-
+      На одну ладонь льётся вода, на другой учительница в сотый раз пишет это слово. Её терпения хватило до минуты, когда девочка поняла.
 
 - id: khedfild-rukovodstvo-astronavta
   title: "Руководство астронавта по жизни на Земле"
@@ -259,6 +505,27 @@
     science: >-
       Любимый розыгрыш химиков: подать гостю к чаю ложку из галлия и смотреть, как она тает в чашке. Такая история найдётся почти у каждого элемента.
 
+- id: kleon-kradi-kak-khudozhnik
+  title: "Кради как художник"
+  other_titles: ["Кради как художник. 10 уроков творческого самовыражения"]
+  author: Остин Клеон
+  year: 2012
+  original_language: en
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [art_music]
+  tags: [dreamer, big_passion, real_world, timeless, inspiring, ends_well, easy, no_romance, sure_hit, popular_science, note_none, drawing, books_writing, music]
+  confirmed_by: https://beta.livelib.ru/review/707157-kradi-kak-hudozhnik-10-urokov-tvorcheskogo-samovyrazheniya-ostin-kleon
+  annotation: >-
+    Художник Остин Клеон делает стихи, вычёркивая маркером лишние слова из газет, а здесь собрал десять советов, которых ему не хватало в юности. Не жди, пока поймёшь, кто ты. Учись у тех, кого любишь, но не выдавай чужое за своё. Работай руками, береги увлечения, показывай сделанное. Это маленькая квадратная книжка с рисунками и схемами, её хватает на один вечер. Подойдёт тем, кто рисует, пишет или сочиняет музыку и боится, что всё уже придумано.
+  retellings:
+    art_music: >-
+      Все начинали с подражания, даже Битлз. Повтори любимых мастеров и посмотри, где не вышло похоже: там и начинается твоё.
+    vocation: >-
+      Необязательно выбирать одно увлечение и отрезать остальные. То, чем занимаешься между делом, часто и становится делом.
+
 - id: krakauer-v-razrezhennom-vozdukhe
   title: "В разреженном воздухе"
   other_titles: ["Эверест. Кому и за что мстит гора?"]
@@ -301,6 +568,44 @@
       Корабль раздавлен, позвать на помощь нечем, а среди ночи льдина трескается прямо под палаткой. И это ещё не самая трудная часть пути.
     voyage: >-
       Больше тысячи километров по самому бурному океану планеты в семиметровой шлюпке. Промахнёшься мимо острова — следующей земли не будет.
+
+- id: litvina-istoriya-staroy-kvartiry
+  title: "История старой квартиры"
+  author: Александра Литвина, Анна Десницкая
+  year: 2016
+  original_language: ru
+  genre: nonfiction
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [family_warmth]
+  tags: [family_home, past_era, hard_times, real_world, last_century, warm, thoughtful, moving, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, popular_science, note_war, note_persecution, note_loved_one_death, note_death, note_hunger, russian_history, soviet_life, stalin_terror, second_world_war, grandparents]
+  confirmed_by: http://vpereplete.org/2017/01/old-flat-review/
+  annotation: >-
+    В 1902 году семья Муромцевых въезжает в просторную московскую квартиру, и читатель остаётся в ней на сто лет. Комнаты уплотняют, на кухне множатся примусы, кто-то уходит на фронт, за кем-то приходят ночью, кто-то уезжает навсегда. О каждом времени рассказывает ребёнок из нового поколения. Семья выдумана, а вещи, газеты и документы на больших подробных рисунках настоящие, и можно следить, какие из них доживут до последней страницы.
+  retellings:
+    family_warmth: >-
+      Весь двадцатый век помещается в одной семье. После Муромцевых хочется достать коробку с антресолей и расспросить своих.
+    injustice_repression: >-
+      Вчера сосед выходил на общую кухню, сегодня взрослые о нём молчат. Дети замечают это, даже когда им ничего не объясняют.
+
+- id: litvina-transsib
+  title: "Транссиб. Поезд отправляется!"
+  author: Александра Литвина, Анна Десницкая
+  year: 2019
+  original_language: ru
+  genre: nonfiction
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [voyage]
+  tags: [journey, real_world, set_today, warm, ends_well, easy, no_romance, niche, popular_science, true_story, road_trip, russian_history]
+  confirmed_by: https://calendar.fontanka.ru/articles/9076/
+  annotation: >-
+    Поезд идёт из Москвы во Владивосток, и на каждой остановке читателя встречает кто-нибудь из местных, чаще всего школьник. Авторы расспросили семьдесят шесть человек из тридцати шести городов и посёлков: куда у них пойти гулять, что попробовать, какие словечки поймут только свои. Получился большой рисованный путеводитель по самой длинной железной дороге в мире, с рассказами машиниста и проводников и советами, как прожить неделю в вагоне.
+  hooks:
+    voyage: >-
+      Девять тысяч двести восемьдесят восемь километров, чай в подстаканнике, Байкал за окном, и в каждом городе у тебя есть знакомый.
 
 - id: makdugl-rozhdennyy-bezhat
   title: "Рождённый бежать"
@@ -409,6 +714,124 @@
     games: >-
       Почему так трудно не сделать ещё один ход и правда ли, что Ганди в Цивилизации грозил всем бомбой из-за ошибки в коде? Отвечает автор игры.
 
+- id: mitnik-prizrak-v-seti
+  title: "Призрак в сети"
+  other_titles: ["Призрак в Сети. Мемуары величайшего хакера"]
+  author: Кевин Митник, Уильям Саймон
+  year: 2011
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [thriller, intrigue]
+  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, hackers, antihero, addiction, lies]
+  annotation: >-
+    Кевин Митник начинает с фокусов и бесплатных поездок на автобусах Лос-Анджелеса, а становится самым разыскиваемым хакером Америки. Он проникает в сети телефонных и компьютерных компаний ради азарта, и главное его оружие — умение так поговорить с человеком, что тот сам всё отдаст. Потом приходится менять имена и города, уходя от ФБР. Митник рассказывает и о своих трюках, и о том, чем они обернулись: годами тюрьмы и измученной семьёй.
+  hooks:
+    thriller: >-
+      Хакер заранее узнаёт, что ФБР едет к нему с обыском, вывозит компьютер и оставляет агентам в холодильнике коробку пончиков.
+    intrigue: >-
+      Зачем подбирать пароль, если можно позвонить, представиться коллегой из соседнего отдела и вежливо попросить?
+
+- id: montgomeri-dusha-osminoga
+  title: "Душа осьминога"
+  author: Сай Монтгомери
+  year: 2015
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [animal_friend, science]
+  tags: [thinker, animals_nature, big_passion, real_world, set_today, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, creature_lead, no_romance, niche, popular_science, true_story, note_animal_death, note_suicide, note_illness, note_child_death, biology, sea, vets_zoos, wild_animals, pet_loss]
+  confirmed_by: https://biomolecula.ru/articles/sai-montgomeri-dusha-osminoga-udivitelnoe-puteshestvie-v-tainy-soznaniia-retsenziia
+  annotation: >-
+    Натуралистка Сай Монтгомери опускает руки в ледяную воду бостонского океанариума, и их обвивает осьминожиха Афина. С этого начинаются несколько лет знакомства с существами, у которых три сердца, клюв и совершенно разные характеры. Осьминоги узнают людей, открывают коробки с замками, скучают и сбегают. Вокруг аквариума складывается компания смотрителей и волонтёров, у каждого своя беда. А век осьминога короток, и прощаться придётся не раз.
+  retellings:
+    animal_friend: >-
+      Подружиться можно и с тем, кто пробует тебя на вкус присосками. Нужно приходить снова и снова и не вынимать руку из холодной воды.
+  hooks:
+    science: >-
+      Пока люди гладят осьминога и смотрят ему в глаза, он свободным щупальцем крадёт у них ведро с рыбой. Как устроен такой ум?
+
+- id: mouet-ne-krichi-volki
+  title: "Не кричи: «Волки!»"
+  author: Фарли Моуэт
+  year: 1963
+  original_language: en
+  genre: memoir
+  age: [12, 17]
+  best_age: 13
+  length: short
+  main_themes: [animal_friend, science]
+  tags: [thinker, joker, animals_nature, real_world, last_century, funny, warm, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_animal_cruelty, note_alcohol, wild_animals, ecology, polar, biology]
+  confirmed_by: https://beta.livelib.ru/review/4132936-ne-krichi-volki-farli-mouet
+  annotation: >-
+    Молодого биолога Фарли Моуэта высаживают в канадской тундре с горой казённого снаряжения: он должен доказать, что оленей истребляют кровожадные волки. Он ставит палатку возле логова и обнаруживает примерную семью: степенного Георга, красавицу Ангелину и дядюшку Альберта, который нянчит волчат. Питаются они в основном мышами. Автор кое-что присочинил, зато смеётся прежде всего над собой и над начальством, заранее знавшим ответ.
+  retellings:
+    animal_friend: >-
+      Чтобы волки признали соседа, Моуэт метит границу участка по их правилам. Они её уважают, чего о людях не скажешь.
+  hooks:
+    science: >-
+      Может ли крупный зверь прожить на одних мышах? Добросовестный учёный ставит опыт на себе и прилагает рецепт.
+
+- id: nayt-prodavets-obuvi
+  title: "Продавец обуви"
+  other_titles: ["Продавец обуви. История компании Nike, рассказанная ее основателем"]
+  author: Фил Найт
+  year: 2016
+  original_language: en
+  genre: memoir
+  age: [13, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_work, vocation]
+  tags: [dreamer, quiet_observer, big_passion, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, note_death, note_loved_one_death, note_alcohol, note_illness, business, running_swimming, team_of_friends]
+  annotation: >-
+    Застенчивый бегун Фил Найт в двадцать четыре года занимает у отца денег и решает возить в Америку японские кроссовки. Сначала он торгует из багажника, а его бывший тренер отливает подошвы в вафельнице. Так начинается Nike. Почти двадцать лет компания висит на волоске: банки отказывают, поставщик предаёт, зарплату платить нечем. Основатель вспоминает эти годы без поучений, с нежностью к команде чудаков, которая у него подобралась.
+  retellings:
+    vocation: >-
+      Продавать энциклопедии у Найта не получалось, а кроссовки пошли сразу. Разница была в том, что в бег он верил.
+  hooks:
+    real_work: >-
+      На переговорах в Японии его спрашивают, какую фирму он представляет. Фирмы нет. Название приходится выдумать, не вставая со стула.
+
+- id: orlin-matematika-s-duratskimi-risunkami
+  title: "Математика с дурацкими рисунками"
+  author: Бен Орлин
+  year: 2018
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [science]
+  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, maths_physics]
+  annotation: >-
+    Учитель Бен Орлин совершенно не умеет рисовать и всё-таки объясняет математику в картинках, с большеголовыми человечками. Он начинает с усложнённых крестиков-ноликов, а дальше выясняет, почему мосты собирают из треугольников, отчего не бывает великанов, кто покупает лотерейные билеты и как врёт статистика. Уравнений почти нет, решать ничего не заставляют. Зато становится понятно, как думают математики и почему на уроках этого обычно не видно.
+  hooks:
+    science: >-
+      С какими трудностями столкнулись строители Звезды Смерти, когда начальство потребовало шар? Глава по геометрии, между прочим.
+
+- id: perelman-zanimatelnaya-fizika
+  title: "Занимательная физика"
+  author: Яков Перельман
+  year: 1913
+  original_language: ru
+  genre: nonfiction
+  age: [11, 16]
+  best_age: 13
+  length: medium
+  main_themes: [science]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, classic, note_none, maths_physics, inventions]
+  confirmed_by: https://ozonru.cn/product/zanimatelnaya-fizika-1-i-2-zanimatelnaya-mehanika-847509421/?from_sku=847509421&oos_search=false
+  annotation: >-
+    Яков Перельман задаёт вопросы, которые кажутся детскими, пока не попробуешь ответить. Греет ли шуба? Можно ли поймать пулю рукой и вскипятить воду в бумажной кастрюле? Он разбирает вечные двигатели, обманы зрения и ошибки Жюля Верна с Уэллсом, а попутно показывает, что школьные законы работают на кухне и на улице. Каждая заметка занимает страницу-другую. Книге больше ста лет, в ней ездят на паровозах, но задачи по-прежнему ставят в тупик взрослых.
+  hooks:
+    science: >-
+      Что тяжелее, тонна дерева или тонна железа? Если ты отвечаешь, что одинаково, Перельман уже потирает руки.
+
 - id: peskov-taezhnyy-tupik
   title: "Таёжный тупик"
   author: Василий Песков
@@ -449,6 +872,27 @@
       Борща из тюбика на орбите давно нет, а главный праздник там — грузовик со свежими фруктами. Рассказывает человек, который сам его разгружал.
     real_work: >-
       Кого берут в космонавты, сколько лет готовят и хорошая ли у них зарплата? Здесь отвечают и на те вопросы, которые неловко задать.
+
+- id: saks-chelovek-kotoryy-prinyal-zhenu
+  title: "Человек, который принял жену за шляпу"
+  author: Оливер Сакс
+  year: 1985
+  original_language: en
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [science]
+  tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, sure_hit, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, mind, medicine, autism]
+  confirmed_by: https://beta.livelib.ru/review/225040-chelovek-kotoryj-prinyal-zhenu-za-shlyapu-oliver-saks
+  annotation: >-
+    Невролог Оливер Сакс рассказывает о пациентах, чей мозг работает необъяснимо. Музыкант прекрасно видит, но не узнаёт лиц; седой моряк уверен, что ему девятнадцать; молодая женщина перестаёт ощущать собственное тело; близнецы, не умеющие умножать, обмениваются огромными простыми числами. В двадцати четырёх историях много медицинских слов, но врача занимает прежде всего человек: как он приспосабливается и что помогает ему остаться собой.
+  retellings:
+    illness_disability: >-
+      Тесты показывают только, чего человек лишён. Сакс идёт посмотреть на него в саду, за роялем или на сцене и находит то, что цело.
+  hooks:
+    science: >-
+      Профессор подробно описывает предмет с пятью выростами и не может догадаться, что это перчатка. Глаза у него в порядке. Что же сломалось?
 
 - id: saydz-tsarstvo-lda
   title: "Царство льда"
@@ -557,3 +1001,86 @@
       Как договориться о секретном ключе, если каждое ваше слово подслушивают? Это веками считалось невозможным, а теперь это делает твой телефон.
     unsolved_mystery: >-
       Три листка с числами указывают на клад, зарытый в Виргинии. Прочитать удалось только второй. Остальные напечатаны в книге, можешь попробовать.
+
+- id: skhyutten-zagadka-zhizni
+  title: "Загадка жизни и грязные носки Йоса Гротьеса из Дрила"
+  author: Ян Паул Схюттен
+  year: 2013
+  original_language: nl
+  genre: nonfiction
+  age: [11, 14]
+  best_age: 12
+  length: short
+  main_themes: [science]
+  tags: [thinker, animals_nature, real_world, timeless, funny, thoughtful, ends_well, easy, no_romance, niche, popular_science, biology]
+  annotation: >-
+    Голландец Ян Паул Схюттен берётся объяснить, откуда взялось всё живое, от Большого взрыва до читателя. Почему крошечная инфузория удивительнее любого робота? Как узнали возраст Земли? Что придумал Дарвин, при чём тут гены и что отвечают учёные тем, кто в эволюцию не верит? Автор всё время разговаривает с читателем, дурачится и честно предупреждает, когда ответа пока не знает никто. Главы короткие, рисунков много.
+  hooks:
+    science: >-
+      Ты состоишь из совершенно неживых атомов и при этом живёшь. Как так вышло? В расследовании участвуют звёзды, инфузория и чужие носки.
+
+- id: sveybi-52-upryamye-zhenshchiny
+  title: "52 упрямые женщины"
+  other_titles: ["52 упрямые женщины. Ученые, которые изменили мир"]
+  author: Рэйчел Свейби
+  year: 2015
+  original_language: en
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [science]
+  tags: [thinker, rebel, big_passion, real_world, last_century, long_ago, inspiring, ends_well, moderate, woman_lead, no_romance, niche, true_story, popular_science, short_stories, note_discrimination, note_death, note_illness, note_persecution, girls_rights, biology, maths_physics, medicine, inventions]
+  confirmed_by: https://livelib.ru/review/4709995-52-upryamye-zhenschiny-uchenye-kotorye-izmenili-mir-rejchel-svejbi
+  annotation: >-
+    Журналистку Рэйчел Свейби возмутил некролог, в котором создательницу ракетных двигателей первым делом похвалили за бефстроганов. В ответ она написала пятьдесят два коротких портрета женщин-учёных, где на первом месте открытия. Её героини объясняют деление ядра, составляют карту океанского дна, пишут первые программы и изобретают кевлар. Многих не пускали в университет и держали без зарплаты, и каждая нашла обходной путь.
+  retellings:
+    prejudice: >-
+      Этим женщинам отказывали в должности и даже в праве войти через главный вход. Имена отказавших забыты, а открытия стоят в учебниках.
+  hooks:
+    science: >-
+      Лаборатория в спальне, инструменты из швейных игл, яйца для опытов выпрошены у фермеров. Так начиналась одна Нобелевская премия.
+
+- id: vestover-uchenitsa
+  title: "Ученица"
+  other_titles: ["Ученица. Предать, чтобы обрести себя"]
+  author: Тара Вестовер
+  year: 2018
+  original_language: en
+  genre: memoir
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [unsafe_home, parents_conflict]
+  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, father, faith, girls_rights, parent_expectations]
+  confirmed_by: https://beta.livelib.ru/review/3633259-uchenitsa-predat-chtoby-obresti-sebya-tara-vestover
+  annotation: >-
+    Тара растёт в горах Айдахо без школы и врачей: отец ждёт конца света и заставляет детей разбирать металлолом, мать лечит ожоги травами. Старший брат выкручивает ей руки, а дома делают вид, что ничего не было. По купленному учебнику Тара сама готовится к экзамену и в семнадцать лет впервые входит в аудиторию. Учёба доведёт её до Кембриджа, но чем больше она понимает, тем труднее возвращаться к родным, которых она всё ещё любит.
+  retellings:
+    unsafe_home: >-
+      Таре столько раз повторяли, будто ей померещилось, что она перестала верить себе. Выход начинается с записи в дневнике: это было, и это не игра.
+    parents_conflict: >-
+      Можно любить родителей, скучать по ним и всё же не согласиться на мир, ради которого нужно отречься от собственной памяти.
+    vocation: >-
+      Девушка, не слышавшая о Холокосте до первого курса, становится историком. Спросить о непонятном при всех было стыдно и необходимо.
+
+- id: vuychich-zhizn-bez-granits
+  title: "Жизнь без границ"
+  other_titles: ["Жизнь без границ. Путь к потрясающе счастливой жизни"]
+  author: Ник Вуйчич
+  year: 2010
+  original_language: en
+  genre: memoir
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [illness_disability, self_acceptance]
+  tags: [outsider, joker, big_passion, real_world, set_today, inspiring, warm, ends_well, easy, man_lead, boy_lead, no_romance, sure_hit, true_story, note_illness, note_suicide, note_bullying, note_sexual_violence, note_death, mobility, faith, visible_difference]
+  confirmed_by: https://beta.livelib.ru/review/272162-zhizn-bez-granits-put-k-potryasayusche-schastlivoj-zhizni-nik-vujchich
+  annotation: >-
+    Австралиец Ник Вуйчич родился без рук и ног. Он учился в обычной школе, терпел взгляды и насмешки, в детстве дошёл до отчаяния, а потом обнаружил, что его рассказ о себе нужен другим. Теперь он плавает, катается на сёрфе и выступает по всему миру. Воспоминания перемешаны с советами, шутками над собственным телом и историями людей, которых он встретил. Автор глубоко верующий человек и много говорит о Боге.
+  retellings:
+    illness_disability: >-
+      Чтобы подняться с пола, Ник упирается лбом в книгу и понемногу выпрямляется. Он показывает это со сцены, потому что с первого раза не выходило и у него.
+    self_acceptance: >-
+      Мальчик каждый вечер молился о руках и ногах. Тело осталось прежним, а жить стало можно, когда он первым заговорил с одноклассниками.
