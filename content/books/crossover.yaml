@@ -21,6 +21,24 @@
     survival: >-
       Река поднимается, еда кончилась, до жилья много дней пути. Вся надежда на человека, у которого нет ни карты, ни компаса.
 
+- id: avreliy-naedine-s-soboy
+  title: "Наедине с собой"
+  other_titles: ["Размышления", "Наедине с собой. Размышления"]
+  author: Марк Аврелий
+  original_language: el
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [big_questions]
+  tags: [thinker, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, demanding, man_lead, no_romance, niche, classic, diary_form, note_suicide_mention, note_death, philosophy, greek_myths, anger]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Римский император Марк Аврелий в военных походах делает записи, не предназначенные никому, кроме него самого. Он уговаривает себя встать с постели, не злиться на неблагодарных, не гнаться за славой и спокойно помнить о смерти. Сюжета нет: это сотни коротких заметок философа-стоика, который учится отделять то, что от него зависит, от всего остального. Язык старинный, и читать лучше понемногу, с любого места.
+  retellings:
+    big_questions: >-
+      Самый могущественный человек своего мира каждый день напоминает себе, что в его власти только собственные суждения и поступки.
+
 - id: belov-dvizhenie-vverkh
   title: "Движение вверх"
   author: Сергей Белов
@@ -41,6 +59,26 @@
   hooks:
     rivalry: >-
       Про три секунды мюнхенского финала слышали все. Здесь есть остальные сорок минут, и рассказывает человек, который был на площадке.
+
+- id: bobi-skafandr-i-babochka
+  title: "Скафандр и бабочка"
+  author: Жан-Доминик Боби
+  year: 1997
+  original_language: fr
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [illness_disability]
+  tags: [dreamer, quiet_observer, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, mobility, speech, medicine, books_writing]
+  confirmed_by: https://beta.livelib.ru/review/670077-skafandr-i-babochka-zhandominik-bobi
+  annotation: >-
+    Жан-Доминик Боби, редактор парижского модного журнала, приходит в себя после инсульта и может шевелить только левым веком. Ум при этом совершенно ясен. Помощница читает ему алфавит, он моргает на нужной букве, и так, знак за знаком, появляется эта маленькая книга. В ней больница у моря, приезд детей, воображаемые обеды и путешествия. Боби остаётся насмешливым и наблюдательным и жалости у читателя не просит.
+  retellings:
+    illness_disability: >-
+      Тело держит его, как водолазный костюм, но память и воображение никто не отключал: каждое утро он сочиняет и заучивает новую страницу.
+    big_questions: >-
+      Больше всего ему не хватает возможности взъерошить сыну волосы. Из таких мелочей, как выяснилось, жизнь и состояла.
 
 - id: bombar-za-bortom-po-svoey-vole
   title: "За бортом по своей воле"
@@ -82,6 +120,26 @@
     unsolved_mystery: >-
       Литр азота из воздуха чуть тяжелее, чем положено. Можно махнуть рукой, а можно поймать невидимку, который в нём прячется.
 
+- id: bronte-neznakomka-iz-uayldfell-kholla
+  title: "Незнакомка из Уайлдфелл-Холла"
+  author: Энн Бронте
+  year: 1848
+  original_language: en
+  genre: romance
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [controlling_relationship, first_love]
+  tags: [rebel, protector, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_well, demanding, woman_lead, man_lead, much_romance, niche, classic, diary_form, note_domestic_abuse, note_alcohol, note_death, note_illness, note_discrimination, note_sexual_violence, note_suicide_mention, note_animal_cruelty, balls_manors, girls_rights, addiction, drawing, public_shame]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    В заброшенной усадьбе поселяется молодая художница Хелен Грэм с маленьким сыном. Она сторонится соседей, и округа быстро сочиняет о ней сплетни. Влюблённый фермер Гилберт Маркхем готов им поверить, и тогда Хелен отдаёт ему свой дневник. Там история девушки, которая вышла за обаятельного повесу в уверенности, что исправит его. Младшая из сестёр Бронте написала о таком браке с прямотой, возмутившей современников.
+  retellings:
+    controlling_relationship: >-
+      Хелен верила, что её любовь переделает мужа, а он отнял у неё деньги, ключи и краски. Уйти от такого человека она считает своим правом и долгом.
+    first_love: >-
+      Гилберту придётся научиться тому, чего не умел первый избранник Хелен: выслушать её, поверить и ждать.
+
 - id: brusatti-vremya-dinozavrov
   title: "Время динозавров"
   other_titles: ["Время динозавров. Новая история древних ящеров"]
@@ -103,6 +161,26 @@
     real_work: >-
       Палеонтологи открывают новый вид динозавра примерно раз в неделю. Автор берёт с собой и в пустыню, и в музейный подвал.
 
+- id: chiarrochi-podruzhis-s-soboy
+  title: "Подружись с собой!"
+  other_titles: ["Подружись с собой! Как понимать свои эмоции, переживать трудности и не бояться жизни"]
+  author: Джозеф Чиаррочи, Луиза Хайес, Энн Бейли
+  year: 2012
+  original_language: en
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [self_acceptance]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, mind, public_shame, anger]
+  annotation: >-
+    Трое психологов начинают с секрета: почти все вокруг тоже боятся и сомневаются в себе, только прячут это. На примерах подростков, столкнувшихся со слухами, одиночеством и насмешками, они показывают навыки, которые называют воинскими: выровнять дыхание, заметить свои мысли и чувства, вспомнить, что тебе дорого, и поступить в согласии с этим. В книге много упражнений, поэтому читать её лучше с карандашом.
+  retellings:
+    self_acceptance: >-
+      Ум устроен как машина для поиска неполадок и охотно находит их в тебе. Его можно выслушать и не поверить.
+    anxiety: >-
+      Чем упорнее выгоняешь тревогу, тем больше места она занимает. Важное дело можно делать и вместе с ней.
+
 - id: donner-tayny-anatomii
   title: "Тайны анатомии"
   author: Кэрол Доннер
@@ -120,6 +198,46 @@
   hooks:
     science: >-
       Вас с братом только что проглотили. Самое время вспомнить, что идёт после пищевода и чем это грозит.
+
+- id: dronfild-malchik-kotoryy-poshel-v-osventsim
+  title: "Мальчик, который пошёл в Освенцим вслед за отцом"
+  author: Джереми Дронфилд
+  year: 2018
+  original_language: en
+  genre: memoir
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [injustice_repression]
+  tags: [protector, hard_times, real_world, last_century, moving, dark, gripping, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_war, note_discrimination, note_illness, note_suicide, note_sexual_violence, note_frightening, holocaust, second_world_war, father]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В 1939 году венского обивщика Густава Кляйнмана и его шестнадцатилетнего сына Фрица отправляют в Бухенвальд. Три года они держатся друг за друга в каменоломне и на стройке. Потом отца вносят в список на Освенцим, и Фриц, которого все отговаривают, просит отправить и его. Историк Джереми Дронфилд восстановил их путь по тайному дневнику Густава и воспоминаниям сына, а заодно проследил судьбы матери, сестёр и младшего брата.
+  retellings:
+    injustice_repression: >-
+      Друзья говорят Фрицу: хочешь выжить, забудь об отце. Он поступает наоборот, и именно это держит обоих все лагерные годы.
+    war: >-
+      Одну обычную венскую семью война разбрасывает по лагерям и чужим странам, и жизнь каждого зависит от вовремя полученной бумаги.
+
+- id: duek-gibkoe-soznanie
+  title: "Гибкое сознание"
+  other_titles: ["Гибкое сознание. Новый взгляд на психологию развития взрослых и детей"]
+  author: Кэрол Дуэк
+  year: 2006
+  original_language: en
+  genre: nonfiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [exams]
+  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, mind, gifted, failure, parent_expectations]
+  annotation: >-
+    Психолог Кэрол Дуэк давала детям слишком трудные головоломки и заметила, что одни сникают, а другие радуются. Дело в том, считает ли человек способности выданными раз и навсегда или растущими от работы. Для первого любая ошибка звучит приговором, поэтому он избегает сложного. На примерах из школы, спорта, бизнеса и дружбы Дуэк показывает, как заметить за собой такую установку и чем может навредить похвала за ум.
+  retellings:
+    exams: >-
+      Плохая оценка сообщает, чего ты пока не умеешь. О том, чему ты научишься через год, она не знает ничего.
+    self_acceptance: >-
+      Тому, кого с детства звали умницей, страшнее всех ошибиться. Звание можно не защищать, и тогда освобождаются силы учиться.
 
 - id: feynman-vy-konechno-shutite
   title: "Вы, конечно, шутите, мистер Фейнман!"
@@ -246,6 +364,26 @@
     orphan_adoption: >-
       Ребёнок, к которому никто не приезжает, всю жизнь помнит каждую добрую нянечку и каждое угощение.
 
+- id: gaskell-sever-i-yug
+  title: "Север и Юг"
+  author: Элизабет Гаскелл
+  year: 1855
+  original_language: en
+  genre: romance
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [first_love]
+  tags: [rebel, protector, new_school_moving, past_era, real_world, long_ago, moving, thoughtful, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_loved_one_death, note_death, note_child_death, note_suicide, note_illness, note_hunger, note_alcohol, enemies_to_lovers, rich_and_poor, balls_manors, parent_loss]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Маргарет Хейл, дочь священника, переезжает из зелёной южной деревни в дымный фабричный Милтон. Ей противно здесь всё, и особенно хозяин хлопковой фабрики Джон Торнтон, который выбился из нищеты и не намерен никого жалеть. Маргарет дружит с семьёй рабочего и спорит с фабрикантом при каждой встрече. Начинается забастовка, и гордой девушке приходится встать между разъярённой толпой и человеком, которого она вроде бы терпеть не может.
+  retellings:
+    first_love: >-
+      Двое упрямцев спорят о фабрике и справедливости так всерьёз, что каждый понемногу меняется. Уважение приходит к ним раньше нежности.
+    poverty: >-
+      За словом забастовка Маргарет видит знакомых: девушку с хлопковой пылью в лёгких и отца, которому нечем кормить детей.
+
 - id: gasparov-zanimatelnaya-gretsiya
   title: "Занимательная Греция"
   author: Михаил Гаспаров
@@ -329,6 +467,28 @@
   hooks:
     survival: >-
       Ночной марш по горам Уэльса, порванный купол над Африкой, трещина в леднике Эвереста. Всё это автор успел до двадцати четырёх лет.
+
+- id: gyugo-otverzhennye
+  title: "Отверженные"
+  author: Виктор Гюго
+  year: 1862
+  original_language: fr
+  genre: historical
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [injustice_repression, guilt_conscience]
+  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, sure_hit, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, rich_and_poor, foster_family, faith, father]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Жан Вальжан провёл на каторге девятнадцать лет, а началось всё с украденного хлеба. Выйдя озлобленным, он обкрадывает приютившего его епископа, и тот отвечает подарком. С этого дня Вальжан пытается жить по совести под чужим именем и растит сироту Козетту, а по его следу идёт неподкупный инспектор Жавер. Их пути сойдутся на парижской баррикаде 1832 года. Роман огромный, с долгими отступлениями, и в нём можно прожить целое лето.
+  retellings:
+    injustice_repression: >-
+      Закон видит в Вальжане каторжника, сколько бы добра он ни сделал. Один человек увидел в нём брата, и этого хватило на всю жизнь.
+    guilt_conscience: >-
+      Вместо него будут судить другого, достаточно промолчать. За ночь, проведённую в споре с собой, и день суда Вальжан седеет.
+    poverty: >-
+      Мать продаёт волосы, потом зубы, чтобы платить за дочку. Гюго требует, чтобы стыдно было обществу, а не ей.
 
 - id: ibragimovich-ya-zlatan
   title: "Я — Златан"
@@ -414,6 +574,48 @@
     teachers: >-
       На одну ладонь льётся вода, на другой учительница в сотый раз пишет это слово. Её терпения хватило до минуты, когда девочка поняла.
 
+- id: keyn-introverty
+  title: "Интроверты"
+  other_titles: ["Интроверты. Как использовать особенности своего характера"]
+  author: Сьюзан Кейн
+  year: 2012
+  original_language: en
+  genre: nonfiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [self_acceptance]
+  tags: [quiet_observer, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_discrimination, note_suicide_mention, note_death, shyness, mind]
+  confirmed_by: https://beta.livelib.ru/review/501957-introverty-kak-ispolzovat-osobennosti-svoego-haraktera-syuzan-kejn
+  annotation: >-
+    Сьюзан Кейн, тихий человек и бывший юрист, выясняет, почему школа и работа устроены в расчёте на общительных и что мир на этом теряет. Она едет на шумный тренинг успеха, расспрашивает исследователей темперамента, вспоминает Розу Паркс и создателя первого компьютера Apple. Объясняет, чем любовь к уединению отличается от застенчивости, когда стоит выйти на публику и как потом восстановиться. Книга взрослая, с опытами и ссылками.
+  retellings:
+    self_acceptance: >-
+      Уставать от людей и думать, прежде чем сказать, свойственно по меньшей мере каждому третьему. Исправлять тут нечего, нужно подобрать себе подходящую громкость жизни.
+    being_different: >-
+      Того, кто говорит быстрее и громче, принимают за самого умного. Исследования этого не подтверждают.
+
+- id: khansen-na-tsifrovoy-igle
+  title: "На цифровой игле"
+  other_titles: ["На цифровой игле. Влияние гаджетов на наши привычки, мозг, здоровье"]
+  author: Андерс Хансен
+  year: 2019
+  original_language: sv
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [online_life]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, mind, addiction]
+  annotation: >-
+    Шведский психиатр Андерс Хансен заметил, что сам не может дочитать страницу, не потянувшись к телефону, и решил разобраться. Наш мозг, объясняет он, приспособлен к жизни охотников, которым было выгодно отвлекаться на всё новое, и создатели приложений этим пользуются. Короткие главы рассказывают, что известно о влиянии экрана на внимание, сон, настроение и учёбу и почему помогает движение. В конце собраны простые советы.
+  retellings:
+    online_life: >-
+      Лента держит тем же, чем игровой автомат: вдруг в следующий раз повезёт. Тягаться с ней силой воли трудно, проще оставить телефон в другой комнате.
+  hooks:
+    science: >-
+      Телефон выключен и лежит рядом, а задачи решаются хуже. На что мозг тратит силы?
+
 - id: khedfild-rukovodstvo-astronavta
   title: "Руководство астронавта по жизни на Земле"
   author: Крис Хэдфилд
@@ -462,6 +664,26 @@
       В учебнике ветеринар принимает телёнка в белоснежном халате. В жизни он лежит без рубашки на булыжном полу, и на спину ему падает снег.
     quiet_joys: >-
       Остановить дребезжащую машину на холме между двумя вызовами, сесть в траву и удивиться, что за такую жизнь ещё и платят.
+
+- id: kheyer-velikolepnaya-sofi
+  title: "Великолепная Софи"
+  author: Джорджетт Хейер
+  year: 1950
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [comic_trouble, first_love]
+  tags: [rebel, joker, family_home, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_illness, note_discrimination, balls_manors, romantic_comedy, enemies_to_lovers]
+  confirmed_by: https://beta.livelib.ru/review/4792498-velikolepnaya-sofi-dzhordzhett-hejer
+  annotation: >-
+    Лондон, 1816 год. Тётушка ждёт в гости тихую племянницу, а приезжает Софи: с собакой, обезьянкой, попугаем и привычкой всё устраивать по-своему. В доме как раз беда: одна кузина влюблена в бестолкового поэта, младший кузен в долгах, а старший, Чарльз, держит семью в строгости и обручён с невыносимо правильной девицей. Софи сама правит лошадьми, носит пистолет и берётся осчастливить всех, не спрашивая согласия.
+  hooks:
+    comic_trouble: >-
+      Чтобы расстроить две помолвки и устроить три, понадобятся загородный дом, выводок утят и один аккуратный выстрел.
+    first_love: >-
+      Он запрещает ей трогать своих лошадей, она угоняет их посреди Лондона. Так хорошо ссориться им больше не с кем.
 
 - id: khoking-kratkie-otvety
   title: "Краткие ответы на большие вопросы"
@@ -525,6 +747,29 @@
       Все начинали с подражания, даже Битлз. Повтори любимых мастеров и посмотри, где не вышло похоже: там и начинается твоё.
     vocation: >-
       Необязательно выбирать одно увлечение и отрезать остальные. То, чем занимаешься между делом, часто и становится делом.
+
+- id: kovi-7-navykov-tineydzherov
+  title: "7 навыков высокоэффективных тинейджеров"
+  other_titles: ["Семь навыков высокоэффективных тинейджеров"]
+  author: Шон Кови
+  year: 1998
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [peer_pressure, vocation]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, mind]
+  confirmed_by: https://mybook.ru./author/shon-kovi/7-navykov-vysokoeffektivnyh-tinejdzherov-kak-stat/reviews
+  annotation: >-
+    Шон Кови переложил знаменитую книгу своего отца для подростков, добавив карикатуры, истории школьников и собственные конфузы. Семь навыков идут по порядку: отвечать за свои решения, понять, чего хочешь, успевать главное, договариваться, слушать, действовать вместе и восстанавливать силы. После каждой главы есть маленькие задания. Примеры американские и не новые, но завал в учёбе, давление компании и ссоры дома узнаются легко.
+  retellings:
+    peer_pressure: >-
+      Отказать компании легче, если заранее решить, что для тебя важно. Строить всю жизнь вокруг мнения друзей ненадёжно: оно меняется каждую неделю.
+    vocation: >-
+      Представь, что навстречу идёшь ты, только на год старше. Каким хочется увидеть этого человека? С ответа и начинается план.
+    exams: >-
+      Сначала в ведро кладут крупные камни, потом сыплют мелочь. С неделей перед контрольной то же самое.
 
 - id: krakauer-v-razrezhennom-vozdukhe
   title: "В разреженном воздухе"
@@ -714,6 +959,28 @@
     games: >-
       Почему так трудно не сделать ещё один ход и правда ли, что Ганди в Цивилизации грозил всем бомбой из-за ошибки в коде? Отвечает автор игры.
 
+- id: mitchell-unesennye-vetrom
+  title: "Унесённые ветром"
+  author: Маргарет Митчелл
+  year: 1936
+  original_language: en
+  genre: historical
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [first_love, war]
+  tags: [rebel, hard_times, past_era, family_home, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_hunger, note_discrimination, note_persecution, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_animal_death, note_illness, love_triangle, unrequited_love, enemies_to_lovers, antihero, balls_manors, business]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Шестнадцатилетняя Скарлетт О’Хара, дочь плантатора из Джорджии, привыкла получать всё, но Эшли Уилкс женится на другой. Потом Гражданская война сжигает её мир, и кокетке приходится собирать хлопок, кормить семью и идти напролом. Насквозь её видит только циничный Ретт Батлер. От романа трудно оторваться, но написан он с точки зрения белого Юга: рабство в нём приукрашено, и об этом стоит помнить.
+  retellings:
+    first_love: >-
+      Скарлетт двенадцать лет любит человека, которого сама выдумала, и не замечает того, кто знает её настоящую.
+    war: >-
+      Войну здесь видно из тыла: списки убитых, горящая Атланта, разорённый дом, где все голодны и все смотрят на тебя.
+    early_responsibility: >-
+      В девятнадцать лет она возвращается домой, чтобы выплакаться маме, и обнаруживает, что старшая теперь она.
+
 - id: mitnik-prizrak-v-seti
   title: "Призрак в сети"
   other_titles: ["Призрак в Сети. Мемуары величайшего хакера"]
@@ -754,6 +1021,29 @@
   hooks:
     science: >-
       Пока люди гладят осьминога и смотрят ему в глаза, он свободным щупальцем крадёт у них ведро с рыбой. Как устроен такой ум?
+
+- id: montgomeri-goluboy-zamok
+  title: "Голубой замок"
+  author: Люси Мод Монтгомери
+  year: 1926
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [parents_conflict, first_love]
+  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, overprotection, romantic_comedy, wilderness]
+  confirmed_by: https://beta.livelib.ru/review/5485039-goluboj-zamok-lyusi-mod-montgomeri
+  annotation: >-
+    Валенси Стирлинг двадцать девять, и она до сих пор причёсывается так, как велит мать, и смеётся дядиным шуткам про старых дев. Письмо врача сообщает, что жить ей осталось около года. Валенси никому об этом не говорит, зато перестаёт бояться: высказывает родне всё, что думает, уходит ухаживать за больной, от которой отвернулся город, и сама делает предложение человеку с ужасной репутацией и домиком на озёрном острове.
+  retellings:
+    parents_conflict: >-
+      Всю жизнь Валенси боялась, что мать обидится и замолчит. Стоило один раз поступить по-своему, и выяснилось, что это можно пережить.
+    self_acceptance: >-
+      Дурнушкой она была только в глазах родни. В платье, выбранном самой, и среди тех, кто ей рад, Валенси не узнать.
+  hooks:
+    first_love: >-
+      Остров, два кота, каноэ и муж, который просит никогда не заглядывать в одну комнату.
 
 - id: mouet-ne-krichi-volki
   title: "Не кричи: «Волки!»"
@@ -797,6 +1087,27 @@
     real_work: >-
       На переговорах в Японии его спрашивают, какую фирму он представляет. Фирмы нет. Название приходится выдумать, не вставая со стула.
 
+- id: oakli-dumay-kak-matematik
+  title: "Думай как математик"
+  other_titles: ["Думай как математик. Как решать любые задачи быстрее и эффективнее"]
+  author: Барбара Оакли
+  year: 2014
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 16
+  length: medium
+  main_themes: [exams]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, mind, learning_difficulty, maths_physics]
+  annotation: >-
+    В школе Барбара Оакли заваливала математику и считала себя безнадёжным гуманитарием, а стала профессором инженерного дела. Она объясняет, как учиться с толком: чередовать сосредоточенную работу и отдых, вспоминать вместо перечитывания, повторять с перерывами, высыпаться. Несколько глав посвящены привычке всё откладывать и тому, как вести себя на контрольной. Формул здесь нет, приёмы годятся для любого предмета.
+  retellings:
+    exams: >-
+      Перечитанный пять раз параграф только кажется выученным. Закрой его и перескажи, заведи таймер на двадцать пять минут, а ночь перед экзаменом отдай сну.
+  hooks:
+    science: >-
+      Почему решение приходит в душе или на прогулке, когда о задаче уже не думаешь, и как устраивать это нарочно.
+
 - id: orlin-matematika-s-duratskimi-risunkami
   title: "Математика с дурацкими рисунками"
   author: Бен Орлин
@@ -813,6 +1124,74 @@
   hooks:
     science: >-
       С какими трудностями столкнулись строители Звезды Смерти, когда начальство потребовало шар? Глава по геометрии, между прочим.
+
+- id: ostin-dovody-rassudka
+  title: "Доводы рассудка"
+  author: Джейн Остин
+  year: 1817
+  original_language: en
+  genre: romance
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [heartbreak, first_love]
+  tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, demanding, woman_lead, much_romance, sure_hit, classic, note_illness, note_death, balls_manors, breakup, parent_expectations]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Восемь лет назад Энн Эллиот послушалась старших и отказала бедному морскому офицеру, которого любила. Теперь ей двадцать семь, тщеславный отец промотал состояние, а родные вспоминают о ней, только когда нужна сиделка. И тут возвращается капитан Уэнтуорт: разбогатевший, обиженный и готовый жениться на ком угодно, кроме неё. Им предстоит встречаться в гостиных и на прогулках и вежливо говорить о пустяках.
+  retellings:
+    heartbreak: >-
+      Энн не разлюбила и не ожесточилась. Она живёт, помогает другим и понемногу учится доверять своему суждению больше, чем разумным советам.
+  hooks:
+    first_love: >-
+      Он сидит в той же комнате, спиной к ней, и будто бы пишет деловое письмо. На самом деле он слушает каждое её слово.
+
+- id: ostin-emma
+  title: "Эмма"
+  author: Джейн Остин
+  year: 1815
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 16
+  length: long
+  main_themes: [first_love, comic_trouble]
+  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, balls_manors, romantic_comedy, girls_friendship]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Эмма Вудхаус красива, умна, богата и замуж не собирается, зато уверена, что прекрасно устраивает чужие браки. Она берёт под крыло простодушную Гарриет, отговаривает её от хорошего жениха и принимается подыскивать получше. Каждый её расчёт оказывается неверным, и говорит ей об этом один только сосед, мистер Найтли. В деревне, где главные события — бал и пикник, у всех свои секреты, и внимательный читатель разгадает их раньше героини.
+  retellings:
+    first_love: >-
+      Эмма читает чужие сердца с полной уверенностью и всегда неправильно, а в собственное заглядывает последней.
+    guilt_conscience: >-
+      Одна удачная острота на пикнике ранит безобидную соседку. Эмма плачет всю дорогу домой, а наутро идёт к ней.
+  hooks:
+    comic_trouble: >-
+      Она так старательно сватает подруге викария, что тот делает предложение. Ей самой, в карете, откуда не выйти.
+
+- id: ostin-nortengerskoe-abbatstvo
+  title: "Нортенгерское аббатство"
+  other_titles: ["Нортэнгерское аббатство"]
+  author: Джейн Остин
+  year: 1817
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [first_love, comic_trouble]
+  tags: [dreamer, among_friends, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, classic, note_death, balls_manors, romantic_comedy, books_writing, satire, girls_friendship]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Семнадцатилетняя Кэтрин Морланд обожает страшные романы и впервые едет на курорт в Бат. Там у неё сразу появляются лучшая подруга Изабелла, хвастливый ухажёр и насмешливый знакомый Генри Тилни. Когда семья Генри приглашает её в настоящее старинное аббатство, Кэтрин готовится к потайным ходам и злодействам. Выдуманные ужасы она видит повсюду, а обыкновенной корысти у себя под носом не замечает.
+  retellings:
+    betrayal: >-
+      Изабелла клянётся в вечной дружбе через слово. Кэтрин понадобится время, чтобы начать сравнивать её слова с поступками.
+  hooks:
+    first_love: >-
+      Он разбирается в муслине, дразнит её с серьёзным лицом и тоже читает романы. Скрывать свои чувства Кэтрин не умеет совершенно.
+    comic_trouble: >-
+      Ночь, буря, гаснет свеча, в старинном шкафу найдена рукопись. Утром выяснится, что это счёт из прачечной.
 
 - id: perelman-zanimatelnaya-fizika
   title: "Занимательная физика"
@@ -851,6 +1230,47 @@
   hooks:
     survival: >-
       Однажды у таёжных отшельников вымерз весь урожай и уцелел единственный колосок ржи. Его сторожили днём и ночью.
+
+- id: primachenko-k-sebe-nezhno
+  title: "К себе нежно"
+  other_titles: ["К себе нежно. Книга о том, как ценить и беречь себя"]
+  author: Ольга Примаченко
+  year: 2020
+  original_language: ru
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [self_acceptance]
+  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, mind]
+  confirmed_by: https://stroki.mts.ru/articles/na-puti-k-sebe-tselitelnaya-trilogiya-olgi-primachenko-1318
+  annotation: >-
+    Журналистка Ольга Примаченко пишет для тех, кто добр ко всем, кроме себя. Глава за главой она говорит о чувствах, которые не надо заслуживать, о теле, усталости, границах и праве отказать, а в конце предлагает задания на месяц. Это личный опыт и дружеский разговор, который не заменяет помощи специалиста. Обращается она к взрослым женщинам, поэтому среди примеров есть развод, дети и деньги, но придирчивый внутренний голос знаком и в шестнадцать.
+  retellings:
+    self_acceptance: >-
+      Необязательно сначала стать лучше, чтобы начать обращаться с собой по-человечески. Отдых и доброе слово положены тебе уже сейчас.
+    appearance: >-
+      Тело здесь предлагают считать домом, в котором жить всю жизнь: о доме заботятся, с ним не воюют.
+
+- id: rey-ya-ne-ok
+  title: "Я не ОК… и это ОК"
+  other_titles: ["Я не ОК... и это ОК. Гид по хорошему настроению, ментальному здоровью и заботе о себе"]
+  author: Тина Рэй
+  year: 2020
+  original_language: en
+  genre: nonfiction
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [anxiety, low_mood]
+  tags: [school_life, real_world, timeless, warm, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, note_dieting, mind, panic]
+  annotation: >-
+    Детский психолог Тина Рэй составила тонкий иллюстрированный справочник о том, про что не принято говорить: о стрессе, тревоге, мрачных мыслях и травле. На каждую тему отведено по странице-две. Здесь объясняют, как связаны эмоции и мозг, что такое депрессия и перфекционизм, как соцсети влияют на отношение к своему телу. Рядом простые способы позаботиться о себе и разговор о том, к кому идти за поддержкой.
+  retellings:
+    anxiety: >-
+      У того, что крутится в голове и мешает уснуть, есть название и объяснение. Когда их знаешь, проще рассказать взрослому, которому доверяешь.
+    low_mood: >-
+      Никто не обязан быть в порядке каждый день. На плохие дни полезно заранее знать, кто входит в твой круг поддержки.
 
 - id: ryazanskiy-mozhno-li-zabit-gvozd
   title: "Можно ли забить гвоздь в космосе"
@@ -1040,6 +1460,89 @@
   hooks:
     science: >-
       Лаборатория в спальне, инструменты из швейных игл, яйца для опытов выпрошены у фермеров. Так начиналась одна Нобелевская премия.
+
+- id: tang-byt-introvertom
+  title: "Быть интровертом. История тихой девушки в шумном мире"
+  other_titles: ["Быть интровертом"]
+  author: Дебби Танг
+  year: 2017
+  original_language: en
+  genre: memoir
+  age: [12, 17]
+  best_age: 15
+  length: short
+  main_themes: [self_acceptance, anxiety]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, shyness, drawing, books_writing]
+  annotation: >-
+    Дебби репетирует телефонные звонки, придумывает отговорки от вечеринок и полночи вспоминает, что не так сказала днём. Лучший вечер для неё — дождь, чай и книга. В коротких чёрно-белых комиксах художница рассказывает, как заканчивала учёбу, встретила очень общительного Джейсона и вышла на первую работу, всё время подозревая, что с ней что-то не в порядке. Каждая сценка занимает страницу, и тихие люди узнают себя почти в любой.
+  retellings:
+    self_acceptance: >-
+      После гостей у Дебби садится батарейка, и годами она считает это поломкой. А ей просто нужна своя зарядка: тишина, чай и никого.
+    anxiety: >-
+      Снаружи девушка спокойно молчит, внутри у неё идёт совещание о том, как она поздоровалась. Нарисованное, оно уже не так пугает.
+
+- id: tekkerey-yarmarka-tshcheslaviya
+  title: "Ярмарка тщеславия"
+  author: Уильям Теккерей
+  year: 1848
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 17
+  length: long
+  main_themes: [intrigue, temptation]
+  tags: [rebel, past_era, among_friends, real_world, long_ago, funny, thoughtful, ends_bittersweet, demanding, woman_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_war, note_neglect, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, satire, antihero, balls_manors, rich_and_poor, unrequited_love]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Из пансиона выходят две подруги: кроткая Эмилия, у которой есть всё, и сирота Бекки Шарп, у которой только ум и зелёные глаза. Бекки намерена пробиться в высший свет и не стесняется в средствах, Эмилия преданно любит человека, который того не стоит. Разорения, наследства и битва при Ватерлоо не раз поменяют их местами. Теккерей ведёт рассказ как кукольник на ярмарке и насмехается над всеми, включая читателя.
+  retellings:
+    temptation: >-
+      Бекки добирается до самых высоких гостиных и обнаруживает, что там скучно. По дороге она растеряла всех, кто её любил.
+  hooks:
+    intrigue: >-
+      Как блистать в Лондоне, держать выезд и давать обеды, не имея никакого дохода? Бекки Шарп знает способ, и платить будут другие.
+
+- id: tolstoy-voyna-i-mir
+  title: "Война и мир"
+  author: Лев Толстой
+  year: 1869
+  original_language: ru
+  genre: historical
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [big_questions, war]
+  tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, russian_history, balls_manors, philosophy]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Неуклюжий Пьер Безухов получает огромное наследство и не знает, зачем жить; князь Андрей мечтает о славе; тринадцатилетняя Наташа Ростова ждёт счастья немедленно. За пятнадцать лет им достанутся балы, дуэль, разорванная помолвка, Аустерлиц, Бородино и пожар Москвы. Каждый не раз решит, что всё понял, и ошибётся. Четыре тома пугают только до тех пор, пока не запомнишь, кто кому родня: дальше эти семьи становятся своими.
+  retellings:
+    big_questions: >-
+      Пьер ищет смысл в кутежах, у масонов, в подвиге, а находит в плену, босой, рядом с солдатом, который делится печёной картошкой.
+    war: >-
+      Юный гусар в первом бою не может поверить, что убить хотят его, которого все так любят. Парадной войны у Толстого нет.
+    first_love: >-
+      Наташа за несколько дней губит собственное счастье и думает, что жизнь кончена. Впереди у неё ещё два тома.
+
+- id: uoker-s-toboy-interesno
+  title: "С тобой интересно!"
+  other_titles: ["С тобой интересно! Как перестать беспокоиться о том, что о тебе подумают, и найти друзей"]
+  author: Бриджит Флинн Уокер
+  year: 2021
+  original_language: en
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [anxiety]
+  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, shyness, mind, panic]
+  annotation: >-
+    Психолог Бриджит Флинн Уокер написала руководство для подростков, которым страшно отвечать у доски, здороваться и заговаривать с малознакомыми людьми. Она объясняет, как устроена боязнь чужой оценки и почему та растёт, если всё время уклоняться. Дальше идёт программа по шагам: выписать пугающие ситуации, заметить свои уловки, выстроить лестницу от лёгкого к трудному и проверять опасения небольшими опытами.
+  retellings:
+    anxiety: >-
+      Промолчать и уткнуться в телефон помогает на минуту, а страх от этого крепнет. Начать можно с нижней ступеньки: поздороваться и посмотреть, сбудется ли ужасное.
+    loneliness: >-
+      Бывает, что друзей нет только потому, что очень страшно подойти. Это навык, и его тренируют понемногу.
 
 - id: vestover-uchenitsa
   title: "Ученица"
