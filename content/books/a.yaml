@@ -9,7 +9,7 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, teen_favourite, short_stories, note_corporal_punishment, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking]
+  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Если Нарка и Манюня притихли, значит, скоро в армянском городке Берд что-нибудь рухнет, загорится или окажется выбрито наголо. Подруги никогда не замышляют дурного — просто идеи у них такие. А расплата неизбежна, потому что у Манюни есть Ба: грозная Роза Иосифовна, с которой не рискует спорить ни один взрослый. Советское детство с дефицитом, роднёй, горами и умопомрачительной едой описано так, что читать в тихом месте не получится.
@@ -31,7 +31,7 @@
   age: [11, 14]
   best_age: 12
   length: short
-  main_themes: [sport]
+  main_themes: [sport, special_gift]
   tags: [dreamer, school_life, big_passion, magic_nearby, last_century, inspiring, warm, ends_well, moderate, boy_lead, some_romance, niche, note_none, lies, soviet_life]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -102,7 +102,7 @@
   length: long
   main_themes: [animal_heroes]
   tags: [protector, animals_nature, journey, real_world, last_century, gripping, thoughtful, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_violence, note_frightening, note_abduction, wild_animals, team_of_friends]
-  confirmed_by: https://newlib.net/nw_rd1148725/p38
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Хилому кролику Пятику чудится, что родное поле залито кровью, но глава колонии не желает его слушать. Горстка беглецов уходит ночью искать новый дом через реку, шоссе и чужие угодья, где для кролика смертельно всё. По пути им встретятся сытая колония, в которой нельзя задавать один вопрос, и военная крепость, откуда не выпускают. Вести отряд приходится брату Пятика Ореху, который не сильнее и не умнее прочих. У этого народа есть свой язык, свои мифы и свои герои.
   retellings:
@@ -261,7 +261,7 @@
   age: [11, 13]
   best_age: 11
   length: short
-  main_themes: [siblings]
+  main_themes: [siblings, comic_trouble]
   tags: [joker, dreamer, family_home, school_life, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, diary_form, note_none, music, in_shadow, lies, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -286,7 +286,7 @@
   best_age: 11
   length: short
   main_themes: [unsolved_mystery]
-  tags: [thinker, joker, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, some_romance, niche, note_none, young_detectives, books_writing, soviet_life]
+  tags: [thinker, joker, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, some_romance, niche, note_abduction, young_detectives, books_writing, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Шестиклассник Алик Деткин прочёл столько детективов, что и о собственной жизни пишет леденящим душу слогом. И судьба наконец посылает ему настоящее дело: литературный кружок едет на старую дачу, где когда-то творил местный писатель, и оказывается заперт в подвале. Электричка скоро уйдёт, а Наташе Кулагиной, ради которой Алик готов на всё, непременно нужно домой, к больной маме. Остаётся найти выход и понять, кто всё это подстроил.
@@ -328,7 +328,7 @@
   length: medium
   main_themes: [being_different]
   tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, books_writing, parent_loss, mother, wild_animals]
-  confirmed_by: https://libking.ru/books/child-/child-prose/596827-2-devid-almond-menya-zovut-mina.html
+  confirmed_by: https://papmambook.ru/articles/2045
   annotation: >-
     На важной контрольной Мина написала сочинение из выдуманных слов, и на этом её школьная жизнь закончилась. Теперь она учится дома с мамой, часами сидит на дереве, наблюдает за дроздами и ведёт дневник, в котором есть стихи, небылицы и совсем пустые страницы. Ещё она тоскует по умершему папе и однажды даже спускалась за ним под землю. Думать о Вселенной Мине легко. Гораздо труднее слезть с ветки и поздороваться с новым соседом.
   retellings:
@@ -392,7 +392,7 @@
   best_age: 16
   length: medium
   main_themes: [low_mood, bullying]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, drawing, public_shame, speech, friends_drifting]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, drawing, public_shame, speech, friends_drifting]
   confirmed_by: library-lists
   annotation: >-
     На весь учебный год Мелинде досталось одно задание по искусству — дерево, и оно никак не выходит живым. Сама она тоже еле жива: прогуливает уроки, отсиживается в заброшенной подсобке, почти не открывает рта, хотя про себя комментирует школьные нравы едко и точно. Для всех вокруг она предательница, которая испортила летнюю вечеринку звонком в полицию. Что заставило её набрать номер, знает ещё только один человек, и встречи с ним в коридоре она боится больше всего.
@@ -439,7 +439,7 @@
   best_age: 12
   length: short
   main_themes: [poverty]
-  tags: [quiet_observer, summer_holidays, past_era, real_world, long_ago, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, dated, classic, school_curriculum, note_alcohol, note_corporal_punishment, rich_and_poor, village]
+  tags: [quiet_observer, summer_holidays, past_era, real_world, long_ago, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, dated, classic, school_curriculum, note_alcohol, note_corporal_punishment, note_hunger, rich_and_poor, village]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -547,7 +547,7 @@
   age: [14, 17]
   best_age: 15
   length: medium
-  main_themes: [myths]
+  main_themes: [myths, magic_love]
   tags: [outsider, rebel, journey, magic_world, timeless, gripping, dark, twist, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, slavic_folklore, royal_court, warrior_girl, sibling_loss, monsters]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -555,10 +555,10 @@
   hooks:
     myths: >-
       Алый плащ, двести лет в могиле и упыри в зимнем лесу: последняя служительница богини смерти снова выходит на работу, причём не по своей воле.
-    magic_love: >-
-      Принц с Агатой ласков, а слуга Тени не снимает маски и держит её жизнь на привязи. Почему же спокойнее ей со вторым?
     intrigue: >-
       Мёртвых не будят из вежливости: каждому во дворце от Агаты что-то нужно, и всей правды не говорит никто.
+    magic_love: >-
+      Принц с Агатой ласков, а слуга Тени не снимает маски и держит её жизнь на привязи. Почему же спокойнее ей со вторым?
 
 - id: arden-tumannaya-dolina
   title: "Туманная долина"
@@ -592,7 +592,7 @@
   age: [13, 17]
   best_age: 15
   length: medium
-  main_themes: [animal_friend]
+  main_themes: [animal_friend, animal_heroes]
   tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cats, east_asia, road_trip, cancer, parent_loss]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -766,7 +766,7 @@
   best_age: 16
   length: medium
   main_themes: [time_travel]
-  tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, time_loop, philosophy]
+  tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, note_death, time_loop, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Технику Эндрю Харлану достаточно переставить коробку с полки на полку, чтобы история свернула на другой путь, а миллионы людей стали другими. Он служит в Вечности — организации, которая стоит вне времени и правит историю ради всеобщего спокойствия. Харлан безупречен, пока не встречает Нойс и не узнаёт, что после очередного Изменения её не будет вовсе. Спрятав девушку в далёких столетиях, он натыкается на главную тайну своих начальников.
@@ -790,7 +790,7 @@
   length: short
   main_themes: [vocation, exams]
   tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, gifted, hackers]
-  confirmed_by: https://bookree.org/reader?file=312595&pg=3
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     В далёком будущем никто не учится: в восемнадцать лет машина определяет твою профессию и записывает нужные знания прямо в мозг. Джордж Плейтен так хотел стать программистом, что даже читал об этом книги. Но в День образования ему объявляют, что он не годится ни для чего. Ровесники состязаются на Олимпиаде за места на лучших планетах, а Джордж живёт в приюте и одолевает учебники по страничке. Смириться он не может и решается на побег.
   retellings:

@@ -80,7 +80,7 @@
   best_age: 12
   length: long
   main_themes: [special_gift, family_secret]
-  tags: [dreamer, protector, family_home, magic_world, timeless, warm, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_mental_illness, note_neglect, witches, dragons, grandparents, foster_family, mother]
+  tags: [dreamer, protector, family_home, magic_world, timeless, warm, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_mental_illness, note_neglect, note_death, witches, dragons, grandparents, foster_family, mother]
   confirmed_by: https://careerpress.ru/book/devochka-kotoraya-pila-lunnyj-svet
   annotation: >-
     У Луны есть бабушка-ведьма, болотное чудище, сочиняющее стихи, и карманный дракон, а вот о собственной магии она даже не помнит. Бабушка Сян заперла эту силу до поры, пока девочка не натворила бед. Не знает Луна и того, что за лесом лежит печальный город, где у матерей отбирают младенцев, и что одна женщина там тоскует о ней уже много лет. Между тем Сян слабеет, и всё, о чём она молчала, просится наружу.
@@ -106,7 +106,7 @@
   best_age: 15
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_child_death, note_domestic_abuse, note_alcohol, note_violence, ciphers, love_triangle, rich_and_poor, young_detectives]
+  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_child_death, note_domestic_abuse, note_alcohol, note_violence, note_death, ciphers, love_triangle, rich_and_poor, young_detectives]
   confirmed_by: https://beta.livelib.ru/review/5721403-igry-naslednikov-dzhennifer-linn-barns
   annotation: >-
     Тобиас Хоторн умер, но игру не закончил: его прощальные письма, завещание и сам техасский особняк оказываются набором головоломок. Труднее всего понять, почему миллиарды достались Эйвери, посторонней школьнице, привыкшей считать каждый доллар. Вместе с деньгами она получает телохранителя, репортёров у ворот и оскорблённую родню покойного за стенкой. Искать ответ приходится с его внуками, хотя верить нельзя ни одному: в Эйвери уже стреляли.
@@ -128,7 +128,7 @@
   best_age: 14
   length: medium
   main_themes: [poverty, online_life]
-  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, moderate, boy_lead, some_romance, niche, note_bullying, note_suicide_mention, rich_and_poor, gifted, hackers]
+  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, moderate, boy_lead, some_romance, niche, note_bullying, note_suicide_mention, note_loved_one_death, rich_and_poor, gifted, hackers]
   confirmed_by: https://mybook.ru/author/evgeniya-basova/podrostok-ashim/reviews
   annotation: >-
     На форуме, который сделал Мишка Прокопьев, болтает всё больше лицеистов, а к нему самому в классе подходят разве что за ответом к задаче. В этом лицее следят за местом в рейтинге и хорошо видят, у кого из новеньких небогатая семья. Ещё хуже приходится Лёше Михайлову, которого держат за кривляку. Под ником можно побыть другим человеком, и у обоих мальчиков появляется загадочная собеседница Майракпак. Но утром всё равно входить в класс со своим лицом.
@@ -170,7 +170,7 @@
   best_age: 15
   length: medium
   main_themes: [real_scare]
-  tags: [protector, investigation, family_home, uncanny_world, set_today, scary, gripping, dark, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_violence, note_animal_death, note_animal_cruelty, note_frightening, note_suicide_mention, note_mental_illness, note_illness, monsters, ghosts, friend_loss]
+  tags: [protector, investigation, family_home, uncanny_world, set_today, scary, gripping, dark, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_violence, note_animal_death, note_animal_cruelty, note_frightening, note_mental_illness, note_illness, note_suicide, monsters, ghosts, friend_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Крошечные фарфоровые куклы лежат в запертом шкафу, а по ночам скребутся и просят с ними поиграть. Софи предпочла бы думать, что ей чудится, но она приехала на остров Скай именно за страшной правдой. Её друг погиб вскоре после шуточного спиритического сеанса, на котором прозвучало имя её умершей кузины. В бывшей школе, где живёт родня, о той давней смерти каждый рассказывает по-своему. Кто-то из домашних лжёт, и ошибиться, выбирая союзника, очень опасно.
@@ -405,7 +405,7 @@
   age: [12, 15]
   best_age: 12
   length: medium
-  main_themes: [grief]
+  main_themes: [grief, guilt_conscience]
   tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, friends_drifting, biology, girls_friendship, speech]
   confirmed_by: library-lists
   annotation: >-
@@ -413,10 +413,10 @@
   retellings:
     grief: >-
       Сузи ищет виновную медузу, потому что смерть без причины невыносима. Наука ответит ей не на всё, но сидеть с этим вопросом одной необязательно.
-    guilt_conscience: >-
-      Последняя ссора кажется Сузи итогом всей дружбы. Но никто не знал, что она последняя, и годы, прожитые душа в душу, один ужасный поступок не стирает.
     friendship: >-
       Бывает, подруга вырастает в другую сторону и пересаживается за чужой стол. Это очень больно, и всё же найдутся люди, которым твои рассказы о медузах в радость.
+    guilt_conscience: >-
+      Последняя ссора кажется Сузи итогом всей дружбы. Но никто не знал, что она последняя, и годы, прожитые душа в душу, один ужасный поступок не стирает.
   hooks:
     science: >-
       Медузы старше динозавров, живут без сердца и мозга, а одна умеет молодеть. Сузи знает о них всё и тебе расскажет.
@@ -549,9 +549,9 @@
   age: [11, 14]
   best_age: 12
   length: medium
-  main_themes: [whodunit]
+  main_themes: [whodunit, real_scare]
   tags: [outsider, protector, investigation, past_era, uncanny_world, long_ago, gripping, scary, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_abduction, note_death, note_animal_cruelty, balls_manors, young_detectives, werewolves, father]
-  confirmed_by: http://newlib.net/nw_rd172953/p3
+  confirmed_by: https://gallerix.ru/news/lit/202403/serafina-i-chernyy-plash-roberta-bitti
   annotation: >-
     Серафина видит в темноте, ловит крыс руками и ещё ни разу в жизни ни с кем не дружила. Её дом — подвал огромного поместья Билтмор, где отец-механик прячет дочь от чужих глаз. Поэтому свидетель из неё неудобный: она знает, что пропавшую гостью поглотил чёрный плащ, но для хозяев её самой не существует. Кто скрывается под плащом, неизвестно. Вместе с хозяйским племянником она присматривается к нарядным господам наверху и понимает, что охота идёт и на них двоих.
   retellings:
@@ -684,7 +684,7 @@
   age: [12, 15]
   best_age: 12
   length: medium
-  main_themes: [siblings]
+  main_themes: [siblings, loved_one_ill]
   tags: [protector, family_home, animals_nature, big_passion, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, horses, speech]
   confirmed_by: http://lib42.ru/novokyznetsk/news/61119
   annotation: >-
@@ -692,10 +692,10 @@
   retellings:
     siblings: >-
       Старшей сестре хочется накрыть Вельку ладонью и спрятать от всех, а он и сам может ей кое-что показать, если встать рядом и прислушаться.
-    loved_one_ill: >-
-      Если человек не говорит, это не значит, что ему нечего сказать. С Велькой, как и с любым живым существом, понимание начинается с желания понять.
     animal_friend: >-
       Лошади ничего не объяснишь словами, так что на конюшне героине пригождается домашнее умение понимать без них.
+    loved_one_ill: >-
+      Если человек не говорит, это не значит, что ему нечего сказать. С Велькой, как и с любым живым существом, понимание начинается с желания понять.
 
 - id: bogomolov-ivan
   title: "Иван"
@@ -748,10 +748,10 @@
   genre: realism
   age: [11, 14]
   best_age: 12
-  length: medium
+  length: short
   main_themes: [family_warmth]
-  tags: [protector, quiet_observer, family_home, new_school_moving, real_world, set_today, warm, funny, moderate, girl_lead, niche, grandparents, second_world_war]
-  confirmed_by: https://chitat-online.org/str/sad-imeni-t-s-mariya-boteva
+  tags: [protector, quiet_observer, family_home, new_school_moving, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, niche, grandparents, second_world_war]
+  confirmed_by: http://www.ndbmarshak.ru/bookvitrine/book/view/id/525/
   annotation: >-
     Если Васька вышел на сцену, будьте уверены: сейчас весь зал узнает про Трофима Савоськина. Это его прадед-фронтовик, и знаком с ним Васька только по старой фотографии. За братом наблюдает Света, единственная девочка среди четверых детей Казанцевых. Семья уже живёт в многоэтажке, но своим по-прежнему считает деревянный дом с садом по соседству. Отдавать его без боя дети не согласны, и давняя семейная история вдруг оказывается делом сегодняшним.
   retellings:
@@ -933,7 +933,7 @@
   length: medium
   main_themes: [robots]
   tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, desert_island, wild_animals, mother, foster_family]
-  confirmed_by: https://fictionbook.ru/author/piter_braun/dikiyi_robot
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Гусёнок вылупляется из яйца, видит перед собой робота и решает, что это мама. Роз берётся за дело: гнездо погибло по её вине, значит, ей и отвечать. Её саму выбросило на остров после кораблекрушения, и звери долго считали её чудовищем, хотя она выучила их язык. Теперь приходится спрашивать у старой гусыни, чем кормят детей, и договариваться с бобрами о постройке дома. А осенью гуси улетают на юг, и сына надо будет отпустить.
   retellings:
@@ -1097,7 +1097,7 @@
   length: long
   main_themes: [unsafe_home, illness_disability]
   tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, second_world_war, horses, mobility, foster_family, panic]
-  confirmed_by: https://tm-courier.ru/?p=553307&post_type=post
+  confirmed_by: https://bibliotekacdub1.blogspot.com/2025/11/blog-post_19.html
   annotation: >-
     Для других лондонских детей эвакуация — беда, а для Ады — первая в жизни возможность увидеть траву. В 1939 году её с братом Джейми селят в деревне у хмурой Сьюзан, которая детей не просила. Здесь девочке дают костыли, и никто не считает её искривлённую ступню позором, из-за которого человека надо держать взаперти, как делала мать. С пони Ада ладит быстро. С добротой сложнее: от неё хочется отбиваться, ведь всё, к чему привыкнешь, могут отнять.
   retellings:

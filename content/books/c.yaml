@@ -208,7 +208,7 @@
   age: [13, 17]
   best_age: 14
   length: short
-  main_themes: [whodunit]
+  main_themes: [whodunit, comic_trouble]
   tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
@@ -217,10 +217,10 @@
   hooks:
     whodunit: >-
       По одному сапогу и обгорелой спичке сыщик вычисляет троих убийц, мотив и способ. Для полного торжества не хватает только трупа.
-    comic_trouble: >-
-      Чем серьёзнее лица у следователей, тем выше гора нелепостей: под подозрением уже чуть ли не весь уезд.
     unsolved_mystery: >-
       Спальня заперта изнутри, постель смята, хозяина нет неделю. И откуда тут спичка, каких в усадьбе не держат?
+    comic_trouble: >-
+      Чем серьёзнее лица у следователей, тем выше гора нелепостей: под подозрением уже чуть ли не весь уезд.
 
 - id: chekhov-step
   title: "Степь"

@@ -102,7 +102,7 @@
   length: medium
   main_themes: [animal_friend, comic_trouble]
   tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea]
-  confirmed_by: http://mediasvit.org.ua/?p=6262
+  confirmed_by: https://beta.livelib.ru/review/608915-moya-semya-i-drugie-zveri-dzherald-darrell
   annotation: >-
     В этом доме опасно открывать спичечный коробок: там может сидеть скорпиониха с детьми. Сбежав от английских дождей, семья Дарреллов поселяется на греческом острове Корфу. Ларри пишет великие книги, Лесли палит из ружей, Марго борется с прыщами, мама пытается сохранять спокойствие, а десятилетний Джерри тащит домой всё, что ползает, плавает и летает. Время от времени родные спохватываются, что ребёнку нужно образование.
   retellings:
@@ -456,7 +456,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce, friendship]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, girls_friendship, father]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, girls_friendship, father]
   confirmed_by: library-lists
   annotation: >-
     Три девочки пришли учиться крутить жезл, а вместо этого отправились выручать библиотечную книгу и пропавшего кота. Вообще-то они соперницы: летом 1975 года их ждёт один и тот же конкурс во Флориде. Но одна боится попасть в приют, другая зла на весь свет и умеет вскрывать замки, а третья, Райми, всё время думает об отце, который ушёл к другой женщине. Корона ей ни к чему. Ей нужен только снимок победительницы в газете, который попадётся ему на глаза.
@@ -528,7 +528,7 @@
   length: medium
   main_themes: [real_scare, magic_school]
   tags: [quiet_observer, protector, big_passion, magic_world, uncanny_world, timeless, scary, gripping, dark, ends_well, easy, boy_lead, no_romance, sure_hit, note_suicide, note_child_death, note_death, note_violence, note_frightening, note_abduction, witches, ghosts, monsters]
-  confirmed_by: https://online-biblioteka.com/6537-kniga-uchenik-vedmaka.html
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Первое задание новому ученику: провести ночь в доме с привидением и ровно в полночь спуститься в погреб. Том Уорд — седьмой сын седьмого сына, поэтому его отдают Ведьмаку, который защищает графство от тёмных сил и которого все сторонятся. Наука состоит из латыни, записей в тетради и рытья ям для нечисти. Учитель велит не доверять девочкам в остроносых башмаках, но Том даёт обещание как раз такой, и на волю выбирается самая злобная ведьма округи.
   retellings:
@@ -920,7 +920,7 @@
   length: medium
   main_themes: [family_warmth, comic_trouble]
   tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparents, village, grandparent_loss, ethnic_roots, soviet_life]
-  confirmed_by: https://adebiportal.kz/ru/books/view/ia-babuska-iliko-i-illarion__2045
+  confirmed_by: https://beta.livelib.ru/review/586779-ya-babushka-iliko-i-illarion-nodar-dumbadze
   annotation: >-
     Лодыря Зурико воспитывают трое: бабушка, которая проклинает его с утра до вечера, и два старых соседа, которые без устали строят друг другу каверзы. Все четверо друг без друга жить не могут. В грузинском селе идут своим чередом уроки, розыгрыши и первые стихи о любви, а где-то гремит война, и на фронт отдают последнюю тёплую вещь. Потом Зурико уедет учиться в Тбилиси и только там начнёт понимать, каким богачом рос.
   retellings:
@@ -1158,7 +1158,7 @@
   length: medium
   main_themes: [emigration]
   tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, refugees, global_south, mother, mountains]
-  confirmed_by: https://libcat.ru/knigi/proza/sovremennaya-proza/191259-6-fabio-dzheda-i-v-more-vodyatsya-krokodily.html
+  confirmed_by: https://readly.ru/review/60871
   annotation: >-
     От Афганистана до Италии несколько часов лёту, а у мальчика Энайата дорога заняла несколько лет. Он работал на иранских стройках, шёл пешком через горы, ехал, скрючившись, в тайнике грузовика и плыл на надувной лодке, не зная толком, кто водится в море. Вернуться было нельзя: он хазареец, и мама сама увезла его из дома и оставила в Пакистане, чтобы спасти. Всё это случилось на самом деле; писатель Фабио Джеда слушал, переспрашивал и записывал.
   retellings:
@@ -1180,7 +1180,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_suicide_mention, note_alcohol, note_death, dogs, satire, team_of_friends]
+  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, dogs, satire, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Полистав медицинский справочник, рассказчик находит у себя все болезни, кроме одной, и решает, что пора отдохнуть. Вместе с друзьями Джорджем и Гаррисом и фокстерьером Монморанси он отправляется на лодке вверх по Темзе. Трём взрослым джентльменам предстоит уложить вещи, натянуть тент, приготовить рагу и открыть банку ананасов без консервного ножа. Каждый уверен, что работает за троих, и по любому поводу вспоминает ещё более нелепый случай.

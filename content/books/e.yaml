@@ -145,7 +145,7 @@
   length: long
   main_themes: [other_world, self_acceptance]
   tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, books_writing, dragons, epic_fantasy, weight, parent_loss, father]
-  confirmed_by: https://tipsboard.ru/mixael-ende-beskonechnaya-istoriya
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Бастиан украл книгу, спрятался с ней на школьном чердаке — и дочитался до страницы, где герои зовут на помощь его самого. Страну Фантазию пожирает Ничто, её повелительница больна, и даже отважный Атрейо с драконом счастья не справится без человеческого ребёнка. Толстый, неуклюжий мальчик, над которым смеётся весь класс, получит там право на любые желания. Его только не предупредят, чем придётся платить за каждое из них.
   retellings:
@@ -170,7 +170,7 @@
   length: medium
   main_themes: [big_questions, great_evil]
   tags: [quiet_observer, protector, on_their_own, among_friends, magic_nearby, timeless, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, classic, note_neglect, philosophy]
-  confirmed_by: https://ik-ptz.ru/history/mihael-ende-momo-otzyvy-momo-mihael-ende-citaty-iz-knigi.html
+  confirmed_by: https://fantlab.ru/work155315
   annotation: >-
     В городе появились Серые господа: они уговаривают людей экономить время, и у тех почему-то не остаётся ни одной свободной минуты. Некогда болтать с соседом, навещать мать, играть с детьми. Не поддаётся только Момо — бездомная девочка из развалин амфитеатра, у которой один талант: она умеет слушать. Для похитителей времени это опаснее любого оружия. Они начинают охоту, а на помощь Момо приходит черепаха, видящая будущее на полчаса вперёд.
   retellings:

@@ -140,7 +140,6 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [adventurer, thinker, new_school_moving, investigation, magic_nearby, long_ago, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, fae, winter_holidays, balls_manors, foster_family]
-  confirmed_by: https://readli.club/page-8-17547-ketrin-fisher-zavodnaya-vorona.html
   annotation: >-
     Если собрать эту ворону из деталей и завести ключом, она немедленно начнёт ворчать и командовать. Другой компании у сироты Серен нет. В валлийской усадьбе крёстного мебель стоит под чехлами, хозяева уехали, а экономка обрывает любой вопрос об их сыне Томосе. Серен рискует вернуться в приют, но всё-таки пробирается на запретный чердак. Похоже, мальчика увели не люди, и идти за ним придётся с вороной, которая сама многого недоговаривает.
   retellings:
@@ -159,16 +158,16 @@
   age: [15, 17]
   best_age: 16
   length: medium
-  main_themes: [first_love, temptation]
+  main_themes: [temptation, heartbreak]
   tags: [dreamer, quiet_observer, past_era, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, moderate, man_lead, much_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, love_triangle, literary_puzzle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Загадочный миллионер закатывает праздник за праздником для сотен незнакомцев, надеясь, что однажды зайдёт одна-единственная гостья. Пять лет назад Гэтсби был беден и потерял Дэзи; теперь он купил дворец напротив её дома и по вечерам смотрит на зелёный огонёк за бухтой. Устроить встречу он просит соседа, Ника Каррауэя. Так Ник становится свидетелем жаркого нью-йоркского лета, когда человек всерьёз попробовал вернуть прошлое.
   retellings:
-    first_love: >-
-      За пять лет Гэтсби вырастил в себе такую Дэзи, с какой не сравниться живой женщине. Кого же из двух он любит?
     temptation: >-
       Оркестры, шампанское, горы рубашек, сотни гостей — и почти ни одного человека, который придёт, когда погаснут огни.
+    first_love: >-
+      За пять лет Гэтсби вырастил в себе такую Дэзи, с какой не сравниться живой женщине. Кого же из двух он любит?
     heartbreak: >-
       Гэтсби уверен, что прошлое можно вернуть, если очень постараться, и кладёт на это всю жизнь.
 
@@ -206,7 +205,7 @@
   length: short
   main_themes: [first_love]
   tags: [protector, dreamer, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_well, easy, boy_lead, much_romance, niche, note_illness, note_neglect, note_abduction, ecology, disaster]
-  confirmed_by: https://fb2-book.com/read/132304-devochka-iz-bashni-330-fombel-de
+  confirmed_by: http://kompasgid.ru/news/novaya-kniga-timote-de-fombelya-na-russkom-yazyke
   annotation: >-
     На коже у Селесты проступают странные пятна, и влюблённый в неё мальчишка догадывается, на что они похожи. Недаром он столько одиноких часов рисовал географические карты, пока мама пропадала на работе и присылала вместо себя еду и игры. В их городе башни уходят на сотни этажей в смог, а в школу ездят на лифте. Проучились эти двое вместе всего одно утро, но ради Селесты он готов пойти против могущественной корпорации, которой его догадка совсем не нужна.
   retellings:
@@ -232,7 +231,7 @@
   length: long
   main_themes: [thriller, against_the_system]
   tags: [adventurer, protector, on_their_own, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_abduction, note_violence, note_death, note_discrimination, ecology, father, epic_fantasy]
-  confirmed_by: https://knigabook.com/lists/timote-de-fombel-gid-po-glavnomu-detskomu-pisatelyu-franczii-2657
+  confirmed_by: https://beta.livelib.ru/book/1000712788/reviews-tobi-lolness-kniga-1-na-volosok-ot-gibeli-timote-de-fombel
   annotation: >-
     Для беглеца ростом в полтора миллиметра трещина в коре — ущелье, а дорога к Нижним Ветвям — целое странствие. Тоби спускается по Дереву, прячась от вчерашних соседей и приятелей: там, в сырой глуши, живёт Элиза, которая его не выдаст. По пути он вспоминает, с чего всё началось. Его отец-учёный посмел сказать, что Дерево живое и что не всякое открытие можно пускать в дело. Теперь родители в неволе, и надеяться им не на кого, кроме сына.
   retellings:
@@ -366,7 +365,7 @@
   length: medium
   main_themes: [war, growing_up]
   tags: [dreamer, rebel, hard_times, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, true_story, diary_form, classic, note_persecution, note_war, note_child_death, note_death, note_discrimination, note_hunger, note_sexual_content, note_suicide_mention, holocaust, second_world_war, books_writing, mother]
-  confirmed_by: https://audio-knigolub.ru/biografii-i-memuary/dnevnik-anny-frank-anna-frank
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     На тринадцатилетие Анне дарят тетрадь, а меньше чем через месяц её семья прячется от нацистов в тайных комнатах амстердамской конторы. Восемь человек больше двух лет живут за дверью, замаскированной шкафом: днём нельзя шуметь, выходить нельзя никогда. В письмах выдуманной подруге Китти Анна высмеивает соседей, ссорится с мамой, влюбляется и решает стать писательницей. Это подлинный дневник; он издаётся также под названием «Убежище».
   retellings:
@@ -434,7 +433,7 @@
   age: [11, 14]
   best_age: 11
   length: long
-  main_themes: [orphan_adoption, intrigue]
+  main_themes: [orphan_adoption, siblings]
   tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, runaway, heist, team_of_friends, foster_family]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

@@ -12,7 +12,7 @@
   length: long
   main_themes: [great_evil]
   tags: [adventurer, investigation, among_friends, magic_nearby, uncanny_world, set_today, gripping, scary, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_violence, note_abduction, note_frightening, monsters, team_of_friends]
-  confirmed_by: http://litresp.ru/kniga/ru/%D0%93/gagloev-evgenij/illyuzion
+  confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Попробуйте прожить хотя бы день, ни разу не отразившись в зеркале. У школьницы Катерины Державиной есть причины об этом задуматься: с той стороны стекла ею кто-то очень интересуется. Там лежит Зерцалия, и её обитатели умеют выбираться наружу. Почему им понадобилась именно она, Катерина не понимает, а дома ей явно рассказывали не всё. Ответы придётся добывать вместе с друзьями, на бегу, то и дело проверяя, настоящий ли человек стоит рядом.
   retellings:
@@ -146,7 +146,7 @@
   age: [11, 14]
   best_age: 12
   length: short
-  main_themes: [guilt_conscience, loneliness]
+  main_themes: [guilt_conscience, thriller]
   tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, soviet_life, spies, father, lies]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -236,7 +236,7 @@
   best_age: 12
   length: medium
   main_themes: [grief, voyage]
-  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, road_trip, parent_loss, sibling_loss, father, cats, team_of_friends]
+  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, road_trip, parent_loss, sibling_loss, father, cats, team_of_friends]
   confirmed_by: https://want2read.ru/chitaem-vmeste/kniga-nedeli-koyot-sanrayz-neveroyatnaya-gonka-na-shkolnom-avtobuse-dena-gemaynharta/
   annotation: >-
     Папу нельзя называть папой, маму и сестёр нельзя вспоминать вслух, а про родной город лучше забыть — по таким правилам живёт двенадцатилетняя Койот. В остальном у неё полная свобода и дом на колёсах, бывший школьный автобус. Она не спорила, пока не узнала, что по парку, где они с мамой и сёстрами зарыли памятную коробку, вот-вот пройдут бульдозеры. Между ней и коробкой — вся Америка и человек за рулём, которого она любит и собирается обмануть.
@@ -298,16 +298,16 @@
   age: [11, 16]
   best_age: 13
   length: medium
-  main_themes: [orphan_adoption, growing_up]
+  main_themes: [growing_up]
   tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, ghosts, foster_family, vampires, witches, werewolves]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Малыш, чудом уцелевший в ночь гибели своей семьи, забредает на старое кладбище, и его усыновляют призраки. Мальчика называют Никто. Он учит буквы по надгробиям, дружит с ведьмой и осваивает умение исчезать, а еду ему приносит опекун Сайлес, который не принадлежит ни к живым, ни к мёртвым. Чем старше воспитанник, тем сильнее его тянет за ограду. Но там по-прежнему ходит человек по имени Джек, не закончивший свою работу.
   retellings:
-    orphan_adoption: >-
-      Приёмные родители этого мальчика умерли задолго до его рождения. Это не помешало им в первую же ночь решить: ребёнка мы не отдадим.
     growing_up: >-
       На кладбище мальчика любят и берегут, но меняется там он один. Однажды ему понадобится всё, что за оградой, вместе с опасностями.
+    orphan_adoption: >-
+      Приёмные родители этого мальчика умерли задолго до его рождения. Это не помешало им в первую же ночь решить: ребёнка мы не отдадим.
   hooks:
     real_scare: >-
       Одна из могил ведёт в город упырей, под холмом что-то древнее ждёт хозяина. И всё же страшнее всех живой человек с ножом.
@@ -411,7 +411,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist]
+  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist]
   confirmed_by: https://papmambook.ru/articles/4851
   annotation: >-
     Аттестата у семнадцатилетней Фанни нет, зато есть место практикантки в старинном швейцарском отеле и подопечные дети, которые и не думают её слушаться. Сюда, в горы, она сбежала от школьного провала и родительских упрёков. Влюбляться при такой работе решительно некогда, а поводов сразу два: хозяйский сын Бен и постоялец Тристан. Фанни посмеивается над собой, привязывается к ветшающему дому и не подозревает, что в новогоднюю ночь от неё потребуется настоящая храбрость.
@@ -691,7 +691,7 @@
   best_age: 15
   length: medium
   main_themes: [peer_pressure, survival]
-  tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy]
+  tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     После авиакатастрофы английские школьники оказываются на райском острове, где есть фрукты, лагуна и ни одного взрослого. Они выбирают вождём Ральфа, договариваются говорить по очереди и поддерживать сигнальный костёр. Но следить за огнём скучно, а охотиться с Джеком, раскрасив лицо глиной, весело. Малыши твердят, что в чаще живёт зверь, умного Хрюшу никто не слушает, и игра в дикарей понемногу перестаёт быть игрой.
@@ -1014,7 +1014,7 @@
   best_age: 13
   length: short
   main_themes: [first_love, being_different]
-  tags: [dreamer, outsider, family_home, journey, real_world, timeless, warm, inspiring, ends_well, demanding, girl_lead, boy_lead, much_romance, niche, classic, school_curriculum, note_bullying, note_loved_one_death, note_death, note_alcohol, sea, father]
+  tags: [dreamer, outsider, family_home, journey, real_world, timeless, warm, inspiring, ends_well, demanding, girl_lead, boy_lead, much_romance, niche, classic, school_curriculum, note_bullying, note_loved_one_death, note_death, note_alcohol, note_sexual_violence, sea, father]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1192,7 +1192,6 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, protector, investigation, big_passion, real_world, set_today, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_death, note_alcohol, young_detectives, refugees, gifted]
-  confirmed_by: https://all-library.ru/kniga-prestuplenie-bez-nakazaniya-teodor-bun-malenkii?page=1
   annotation: >-
     Тео дал слово молчать, и из-за этого слова убийца может остаться безнаказанным. Свидетель живёт в стране нелегально и боится полиции, зато доверился ему, тринадцатилетнему сыну двух юристов. До сих пор Тео решал задачи попроще: объяснял одноклассникам их права и мечтал когда-нибудь выступать в суде. Теперь процесс, за которым следит весь город, идёт к концу, а ни в одном законе не написано, как спасти правосудие и не предать человека.
   retellings:
@@ -1332,7 +1331,7 @@
   length: medium
   main_themes: [friendship]
   tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, girls_friendship, friends_drifting]
-  confirmed_by: https://libking.ru/books/child-/child-prose/557082-45-nina-grentvedt-privet-eto-ya.html
+  confirmed_by: https://godliteratury.ru/amp/articles/2016/05/20/vstrecha-s-norvezhskoy-pisatelnicey-n
   annotation: >-
     За одну неделю Ода ухитрилась испортить всё: потеряла лучшую подругу и уверена, что теперь её не любят ни дома, ни в школе. А ведь она всего лишь шутила — ну, может, чуть злее, чем следовало, особенно над младшей сестрой. Как дошло до такой беды, видно по дневнику норвежской школьницы, где самые отчаянные слова выведены заглавными буквами. Жаловаться бумаге легко. Куда труднее придумать, что сказать Хелле, которая живёт совсем рядом.
   retellings:
@@ -1371,7 +1370,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives]
-  confirmed_by: https://aldebaran.ru/author/guterson_ben/kniga_tayina_otelya_zimniyi_dom/read
+  confirmed_by: https://www.livelib.ru/review/1784914-tajna-otelya-zimnij-dom-ben-guterson
   annotation: >-
     Элизабет обещала себе вернуть книгу, которую без спроса унесла из библиотеки, — вот только разгадает шифр на старом портрете. Это лучшие каникулы в её сиротской жизни: вместо унылого дома тёти и дяди — заснеженный отель, сладости и мальчик, который тоже обожает анаграммы. Но чета постояльцев в чёрном что-то слишком ею интересуется, а хозяин отеля по ночам наведывается к книжным полкам. Ради разгадки Элизабет начинает врать даже единственному другу.
   retellings:

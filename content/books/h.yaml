@@ -202,7 +202,7 @@
   age: [11, 13]
   best_age: 11
   length: medium
-  main_themes: [self_acceptance]
+  main_themes: [self_acceptance, animal_heroes]
   tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, cats, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -226,7 +226,7 @@
   best_age: 15
   length: medium
   main_themes: [prejudice, friendship]
-  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, street_gangs, rich_and_poor, friend_loss, team_of_friends]
+  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, street_gangs, rich_and_poor, friend_loss, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двое мальчишек прячутся от полиции в заброшенной церкви, читают вслух «Унесённых ветром» и смотрят на рассвет. Ни четырнадцатилетний Понибой, ни его тихий друг Джонни не хотели беды. Но они с бедной окраины, а для парней из богатых кварталов это достаточный повод напасть, и ночная стычка в парке кончилась непоправимым. В городе остались два старших брата, заменившие Понибою родителей, и назревает большая драка. Писательница сочинила этот роман, когда сама была школьницей.
