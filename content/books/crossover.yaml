@@ -39,6 +39,28 @@
     big_questions: >-
       Самый могущественный человек своего мира каждый день напоминает себе, что в его власти только собственные суждения и поступки.
 
+- id: azimov-akademiya
+  title: "Академия"
+  other_titles: ["Основание", "Фонд"]
+  author: Айзек Азимов
+  year: 1951
+  original_language: en
+  series: "Академия"
+  genre: science_fiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [space, intrigue]
+  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, maths_physics, royal_court]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Математик Гэри Селдон вычислил, что Галактическая империя рухнет и наступят тридцать тысяч лет варварства. Срок можно сократить до одной тысячи, если поселить горстку учёных на пустой планете у края Галактики. У колонии нет ни армии, ни металлов, а соседи уже точат зубы. Каждое поколение встречает свой кризис, и мэрам и торговцам приходится побеждать хитростью. Сражений почти нет: всё решается в разговорах.
+  hooks:
+    space: >-
+      Империя в миллионы миров ещё не знает, что погибла. Знает один старый математик, и у него есть план на тысячу лет вперёд.
+    intrigue: >-
+      На безоружную планету идёт вражеский флот, а её мэр спокойно сидит в гостях у противника и ждёт полуночи.
+
 - id: belov-dvizhenie-vverkh
   title: "Движение вверх"
   author: Сергей Белов
@@ -161,6 +183,28 @@
     real_work: >-
       Палеонтологи открывают новый вид динозавра примерно раз в неделю. Автор берёт с собой и в пустыню, и в музейный подвал.
 
+- id: chan-istoriya-tvoey-zhizni
+  title: "История твоей жизни"
+  other_titles: ["Прибытие"]
+  author: Тед Чан
+  year: 2002
+  original_language: en
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [big_questions, space]
+  tags: [thinker, future_science, set_today, timeless, thoughtful, twist, moving, ends_bittersweet, demanding, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_death, note_illness, note_mental_illness, aliens, maths_physics, philosophy, literary_puzzle]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Лингвиста Луизу Бэнкс зовут расшифровать язык пришельцев, и, осваивая их письмо, она начинает иначе воспринимать время. По этой повести снят фильм «Прибытие». В других рассказах сборника строители Вавилонской башни добираются до небесного свода, математик доказывает, что один равен двум, студенты голосуют за отключение чувства красоты. Чан берёт одно невозможное допущение и додумывает его до конца с точностью учёного.
+  retellings:
+    big_questions: >-
+      Если заранее знать всю свою жизнь, с самой большой радостью и самой большой потерей, согласишься ли ты её прожить?
+  hooks:
+    space: >-
+      Пришельцы пишут фразу сразу целиком: первый же штрих проходит через все слова. Значит, они знают конец, прежде чем начать.
+
 - id: chiarrochi-podruzhis-s-soboy
   title: "Подружись с собой!"
   other_titles: ["Подружись с собой! Как понимать свои эмоции, переживать трудности и не бояться жизни"]
@@ -181,6 +225,28 @@
     anxiety: >-
       Чем упорнее выгоняешь тревогу, тем больше места она занимает. Важное дело можно делать и вместе с ней.
 
+- id: dik-mechtayut-li-androidy
+  title: "Мечтают ли андроиды об электроовцах?"
+  other_titles: ["Бегущий по лезвию", "Снятся ли андроидам электроовцы?"]
+  author: Филип Дик
+  year: 1968
+  original_language: en
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [robots]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_animal_cruelty, note_sexual_content, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, cyberpunk, philosophy]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    После ядерной войны живые звери стали роскошью, и Рик Декард держит на крыше электрическую овцу, стыдясь соседей. Заработать на настоящую можно, уничтожив шестерых андроидов, сбежавших с Марса. От людей они отличаются только неспособностью сочувствовать, и выявляют это особым тестом. За одни сутки охоты Декард начинает жалеть тех, в кого стреляет, и сомневаться в тесте, в коллегах и в самом себе.
+  retellings:
+    big_questions: >-
+      Если человека отличает сочувствие, то кем становится тот, кому по работе положено его отключать?
+  hooks:
+    robots: >-
+      Оперная певица, которую пришёл проверять охотник, предлагает ему сначала пройти тест самому. А вдруг его воспоминания тоже вставлены?
+
 - id: donner-tayny-anatomii
   title: "Тайны анатомии"
   author: Кэрол Доннер
@@ -198,6 +264,28 @@
   hooks:
     science: >-
       Вас с братом только что проглотили. Самое время вспомнить, что идёт после пищевода и чем это грозит.
+
+- id: dostoevskiy-idiot
+  title: "Идиот"
+  author: Фёдор Достоевский
+  year: 1869
+  original_language: ru
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [being_different, first_love]
+  tags: [outsider, protector, past_era, real_world, long_ago, thoughtful, dark, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, note_death, note_suicide, note_illness, note_mental_illness, note_sexual_violence, note_alcohol, note_violence, note_loved_one_death, note_bullying, love_triangle, faith, literary_puzzle]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Князь Мышкин возвращается в Петербург из швейцарской лечебницы с одним узелком. Он всем говорит правду и всех жалеет, поэтому его считают дурачком и всё же тянутся к нему. В первый же день он оказывается втянут в судьбу Настасьи Филипповны, гордой и оскорблённой красавицы, за которую идёт настоящий торг. Её страстно добивается купец Рогожин, а самого князя полюбит юная Аглая. Может ли совершенно добрый человек хоть кого-нибудь спасти?
+  retellings:
+    being_different: >-
+      Над князем смеются в каждой гостиной, а потом по одному приходят рассказать ему то, чего не говорят никому.
+    first_love: >-
+      Одну он любит, другую жалеет так, что не может оставить. Сострадание, принятое за любовь, ранит всех троих.
+    big_questions: >-
+      На что потратить последние пять минут перед казнью? Князь рассказывает это барышням после завтрака, а автор знал по себе.
 
 - id: dronfild-malchik-kotoryy-poshel-v-osventsim
   title: "Мальчик, который пошёл в Освенцим вслед за отцом"
@@ -364,6 +452,46 @@
     orphan_adoption: >-
       Ребёнок, к которому никто не приезжает, всю жизнь помнит каждую добрую нянечку и каждое угощение.
 
+- id: garsia-markes-rasskaz-cheloveka-za-bortom
+  title: "Рассказ человека, оказавшегося за бортом корабля"
+  other_titles: ["Рассказ не утонувшего в открытом море"]
+  author: Габриэль Гарсиа Маркес
+  year: 1955
+  original_language: es
+  genre: memoir
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [survival]
+  tags: [on_their_own, animals_nature, real_world, last_century, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, note_alcohol, sea]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    В 1955 году с колумбийского эсминца смывает восьмерых моряков, и до плота добирается один двадцатилетний Луис Алехандро Веласко. Его уже объявили погибшим, а он десять суток дрейфует по Карибскому морю без еды и пресной воды, имея при себе часы, ключи и три рекламные карточки. Молодой репортёр Гарсиа Маркес записал его рассказ от первого лица и заодно выяснил, что никакого шторма в тот день не было.
+  hooks:
+    survival: >-
+      Часы у него идут исправно, поэтому он точно знает: акулы приплывают в пять.
+
+- id: gashek-pokhozhdeniya-shveyka
+  title: "Похождения бравого солдата Швейка"
+  author: Ярослав Гашек
+  year: 1923
+  original_language: cs
+  genre: humour
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [comic_trouble, war]
+  tags: [joker, hard_times, journey, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_war, note_alcohol, note_profanity, note_death, note_violence, note_sexual_content, note_suicide_mention, note_discrimination, note_animal_death, satire, absurd]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пражанин Йозеф Швейк торгует собаками с поддельными родословными и официально признан идиотом. Когда начинается Первая мировая, он рвётся служить императору с таким восторгом, что его отправляют то в тюрьму, то в сумасшедший дом. Любой приказ он исполняет буквально и на любой случай помнит историю из трактира. До фронта при таком усердии добраться трудно. Грубоватый и очень смешной роман о военной машине остался недописанным.
+  retellings:
+    war: >-
+      Чтобы показать безумие войны, хватает одного солдата, который с сияющим лицом делает всё, что велят.
+  hooks:
+    comic_trouble: >-
+      Швейк отстал от поезда и идёт в свой полк пешком. В обратную сторону, кругами и так уверенно, что его принимают за русского шпиона.
+
 - id: gaskell-sever-i-yug
   title: "Север и Юг"
   author: Элизабет Гаскелл
@@ -406,6 +534,48 @@
       Как измерить Землю с помощью тени и почему быстроногий Ахилл никак не догонит черепаху.
     myths: >-
       Оракул обещает царю, что тот разрушит великое царство. Царь радуется и забывает уточнить, чьё.
+
+- id: gerbert-dyuna
+  title: "Дюна"
+  author: Фрэнк Герберт
+  year: 1965
+  original_language: en
+  series: "Хроники Дюны"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [space, intrigue]
+  tags: [thinker, new_school_moving, hard_times, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_drugs, note_sexual_violence, note_persecution, note_abduction, note_suicide, epic_fantasy, royal_court, ecology, faith, parent_loss]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Пятнадцатилетний Пол Атрейдес переезжает с родителями на пустынный Арракис, где добывают пряность, самое ценное вещество во Вселенной. Назначение оказывается ловушкой, и Пол с матерью бегут в пески, к гигантским червям и фрименам, берегущим каждую каплю воды. Те готовы признать в нём обещанного пророка. Но Пол начинает видеть будущее и понимает, какой войной может обернуться его победа. Первые главы трудны: выручает словарь в конце.
+  hooks:
+    space: >-
+      Планета, где плевок считается знаком уважения, а идти по песку надо без ритма, иначе приползёт червь длиной в четыреста метров.
+    intrigue: >-
+      Герцог знает, что его заманивают в западню и что в доме предатель. Читатель знает даже имя, и от этого только тревожнее.
+
+- id: gesse-pod-kolesom
+  title: "Под колесом"
+  other_titles: ["Под колёсами"]
+  author: Герман Гессе
+  year: 1906
+  original_language: de
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [exams]
+  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, gifted, failure, parent_expectations, boarding_school]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    Ганс Гибенрат — самый способный мальчик в немецком городке, и отец, пастор и директор школы дружно готовят его к экзамену в семинарию. У него отбирают кроликов и рыбалку, а когда он поступает, то и каникулы. В монастырских стенах Ганс сближается с бунтарём и поэтом Гейльнером, голова у него болит всё чаще, отметки ползут вниз. Гессе сам сбежал из такой семинарии и написал горькую повесть о взрослых, не заметивших, что ребёнок надорвался.
+  retellings:
+    exams: >-
+      Все гордились Гансом, и никто не спросил, отчего он такой бледный. Вина здесь на тех, кто решил, что река, сон и друг мешают учёбе.
+    friendship: >-
+      Когда единственный друг попадает в опалу, примерный ученик боится к нему подойти. Извиниться окажется важнее, чем остаться первым.
 
 - id: gomperts-neponyatnoe-iskusstvo
   title: "Непонятное искусство. От Моне до Бэнкси"
@@ -512,6 +682,49 @@
     poverty: >-
       Мальчик, который обшаривал пустую кухню в поисках еды, и в собственном особняке требует одного: холодильник должен быть полным.
 
+- id: ibsen-kukolnyy-dom
+  title: "Кукольный дом"
+  other_titles: ["Нора"]
+  author: Генрик Ибсен
+  year: 1879
+  original_language: "no"
+  genre: realism
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [controlling_relationship]
+  tags: [rebel, family_home, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, play, note_suicide_mention, note_illness, note_death, girls_rights, lies]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    У Норы уютный дом, трое детей и муж, который зовёт её жаворонком и запрещает ей миндальное печенье. Он не знает, что когда-то ради его лечения она заняла денег и подделала подпись. Под Рождество кредитор грозит всё открыть, и его письмо уже лежит в запертом почтовом ящике. Нора в ужасе и всё же ждёт чуда: конечно, муж возьмёт вину на себя. Пьеса читается за вечер, а о её последней сцене спорят полтора века.
+  retellings:
+    controlling_relationship: >-
+      Нору не бьют, её балуют и всё решают за неё, вплоть до вкусов. За восемь лет с ней ни разу не поговорили серьёзно, и ей этого больше не достаточно.
+    family_secret: >-
+      Тайна, которой Нора втихомолку гордилась, за один вечер показывает, чего стоит её счастливая семья.
+
+- id: isiguro-ne-otpuskay-menya
+  title: "Не отпускай меня"
+  author: Кадзуо Исигуро
+  year: 2005
+  original_language: en
+  genre: dystopia
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [big_questions]
+  tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, boarding_school, love_triangle, literary_puzzle, friend_loss]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Кэти вспоминает Хейлшем, закрытую английскую школу, где она росла вместе с властной Рут и вспыльчивым Томми. Там очень берегли здоровье воспитанников, поощряли рисование и никогда не говорили о родителях. О том, для чего их растят, детям сообщали понемногу, так что они вроде бы всегда знали и не понимали. Повзрослев, все трое цепляются за слух, что по-настоящему влюблённым дают отсрочку. Рассказано это тихо, почти буднично.
+  retellings:
+    big_questions: >-
+      Времени героям отмерено мало, и тратят они его, как все мы: на обиды, недомолвки и надежду, что ещё успеется.
+    against_the_system: >-
+      Никто не бежит и не бунтует. Страшнее всего здесь то, как мягко детей приучили считать свою участь нормальной.
+    friendship: >-
+      Рут годами стоит между двумя самыми близкими людьми, и Кэти всё равно остаётся с ней до конца.
+
 - id: kalaniti-kogda-dykhanie-rastvoryaetsya
   title: "Когда дыхание растворяется в воздухе"
   author: Пол Каланити
@@ -594,6 +807,26 @@
       Уставать от людей и думать, прежде чем сказать, свойственно по меньшей мере каждому третьему. Исправлять тут нечего, нужно подобрать себе подходящую громкость жизни.
     being_different: >-
       Того, кто говорит быстрее и громче, принимают за самого умного. Исследования этого не подтверждают.
+
+- id: khaksli-o-divnyy-novyy-mir
+  title: "О дивный новый мир"
+  author: Олдос Хаксли
+  year: 1932
+  original_language: en
+  genre: dystopia
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [against_the_system]
+  tags: [outsider, rebel, future_science, set_in_future, thoughtful, dark, ends_tragically, moderate, man_lead, some_romance, sure_hit, classic, note_suicide, note_self_harm, note_drugs, note_sexual_content, note_loved_one_death, note_death, note_discrimination, note_violence, note_alcohol, satire, philosophy, biology]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В Мировом Государстве людей выращивают в бутылях сразу для нужной работы, семьи отменены, а от любой грусти есть таблетка. Все довольны, кроме нескладного Бернарда Маркса. Из поездки в резервацию он привозит Джона, который родился у настоящей матери и вырос на томике Шекспира. Лондон в восторге от Дикаря, а тот с ужасом разглядывает общество, где никого не надо принуждать, потому что никто не хочет ничего, кроме удовольствий.
+  retellings:
+    against_the_system: >-
+      Здесь нет ни пыток, ни голода, всем приятно. Бунтарю остаётся требовать странного права: быть несчастным.
+    big_questions: >-
+      Отдашь ли ты Шекспира, любовь и правду за то, чтобы никогда не страдать? У правителя этого мира очень убедительные доводы.
 
 - id: khansen-na-tsifrovoy-igle
   title: "На цифровой игле"
@@ -748,6 +981,26 @@
     vocation: >-
       Необязательно выбирать одно увлечение и отрезать остальные. То, чем занимаешься между делом, часто и становится делом.
 
+- id: kollinz-zhenshchina-v-belom
+  title: "Женщина в белом"
+  author: Уилки Коллинз
+  year: 1860
+  original_language: en
+  genre: detective
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [intrigue, unsolved_mystery]
+  tags: [protector, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_death, note_abduction, note_domestic_abuse, note_mental_illness, note_illness, note_animal_death, balls_manors, girls_rights]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Ночью на пустой дороге учитель рисования Уолтер Хартрайт встречает испуганную женщину в белом, сбежавшую из сумасшедшего дома. Его новая ученица Лора Фэрли поразительно на неё похожа. Лору выдают за баронета, которому нужны её деньги, и защитить её могут только Уолтер и бесстрашная сестра Мэриан. Против них граф Фоско, обаятельный толстяк с ручными мышами. Историю по очереди излагают свидетели, как на суде.
+  hooks:
+    intrigue: >-
+      Как доказать, что ты жива, если есть свидетельство о твоей смерти и памятник с твоим именем?
+    unsolved_mystery: >-
+      Беглянка в белом твердит, что знает тайну, способную погубить баронета. Похоже, за это её и заперли.
+
 - id: kovi-7-navykov-tineydzherov
   title: "7 навыков высокоэффективных тинейджеров"
   other_titles: ["Семь навыков высокоэффективных тинейджеров"]
@@ -793,6 +1046,27 @@
     survival: >-
       Палатки в нескольких сотнях метров, но в ночной буре не видно собственных ботинок, а кислород кончился. Высота почти восемь тысяч.
 
+- id: kronin-tsitadel
+  title: "Цитадель"
+  author: Арчибальд Кронин
+  year: 1937
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_work, temptation]
+  tags: [thinker, protector, big_passion, real_world, last_century, thoughtful, moving, inspiring, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_illness, note_alcohol, medicine, rich_and_poor]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Молодой врач Эндрю Мэнсон приезжает в шахтёрский посёлок Уэльса и в первый же вечер остаётся с больными один на один. Он воюет с тифом и невежеством коллег, оперирует в обвалившейся шахте, женится на учительнице Кристин и по ночам изучает болезни лёгких. Потом будет Лондон, где богатым пациенткам можно дорого продавать бесполезные уколы. Кронин сам был врачом и знает, как незаметно хороший доктор становится преуспевающим.
+  retellings:
+    temptation: >-
+      Сначала хороший костюм, потом один ненужный укол за гинею. Мэнсон сдаёт себя по мелочи, и замечает это только жена.
+  hooks:
+    real_work: >-
+      Тиф идёт из дырявой канализации, а чиновники не отвечают на письма. Тогда два молодых врача достают динамит.
+
 - id: lansing-liderstvo-vo-ldakh
   title: "Лидерство во льдах"
   other_titles: ["Лидерство во льдах. Антарктическая одиссея Шеклтона"]
@@ -813,6 +1087,50 @@
       Корабль раздавлен, позвать на помощь нечем, а среди ночи льдина трескается прямо под палаткой. И это ещё не самая трудная часть пути.
     voyage: >-
       Больше тысячи километров по самому бурному океану планеты в семиметровой шлюпке. Промахнёшься мимо острова — следующей земли не будет.
+
+- id: lem-solyaris
+  title: "Солярис"
+  author: Станислав Лем
+  year: 1961
+  original_language: pl
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [space, guilt_conscience]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, ends_bittersweet, demanding, man_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_frightening, note_alcohol, aliens, philosophy, literary_puzzle]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Психолог Крис Кельвин прилетает на станцию над планетой, которую целиком покрывает мыслящий Океан. Один из учёных мёртв, двое других запираются и кого-то прячут. Наутро Кельвин видит рядом Хари, свою любимую, погибшую десять лет назад, в чём он винит себя. Она тёплая, живая и не знает, откуда взялась. Что это: опыт, пытка или подарок? Люди сто лет искали контакта с чужим разумом и не были готовы к тому, что он заглянет в них.
+  retellings:
+    guilt_conscience: >-
+      Кельвину как будто дали второй шанс, но прошлого он этим не исправит: перед ним уже другое существо, и отвечать надо перед ним.
+  hooks:
+    space: >-
+      Единственный житель планеты — океан. На сигналы он не отвечает, зато присылает каждому исследователю гостя из самого тайного воспоминания.
+
+- id: leru-prizrak-opery
+  title: "Призрак Оперы"
+  author: Гастон Леру
+  year: 1910
+  original_language: fr
+  genre: horror
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [unsolved_mystery, controlling_relationship]
+  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, teen_favourite, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, music, theatre_film, love_triangle, visible_difference, antihero]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Новые директора парижской Оперы получают странное требование: платить жалованье призраку и никому не сдавать пятую ложу. Тем временем скромная певица Кристина Даэ начинает петь как никто прежде и уверяет, что её учит Ангел музыки. Влюблённый в неё Рауль слышит за дверью гримёрной мужской голос, хотя там никого нет. Разгадка скрыта глубоко под сценой, у подземного озера, где живёт гений, который никому не показывает лица.
+  retellings:
+    controlling_relationship: >-
+      Он подарил ей голос и считает, что теперь она принадлежит ему. Кристина жалеет его, но слежку и угрозы любовью не называет.
+    appearance: >-
+      Первую маску ему дала родная мать. Человек, умеющий всё на свете, мечтает просто гулять по воскресеньям, как другие.
+  hooks:
+    unsolved_mystery: >-
+      Голос звучит из стены, деньги исчезают из заколотого булавкой кармана, а певица пропадает со сцены на глазах у всего зала.
 
 - id: litvina-istoriya-staroy-kvartiry
   title: "История старой квартиры"
@@ -851,6 +1169,48 @@
   hooks:
     voyage: >-
       Девять тысяч двести восемьдесят восемь километров, чай в подстаканнике, Байкал за окном, и в каждом городе у тебя есть знакомый.
+
+- id: london-morskoy-volk
+  title: "Морской волк"
+  author: Джек Лондон
+  year: 1904
+  original_language: en
+  genre: adventure
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [voyage, big_questions]
+  tags: [thinker, journey, real_world, long_ago, gripping, thoughtful, dark, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_abduction, note_animal_death, note_animal_cruelty, note_illness, note_sexual_violence, note_alcohol, sea, desert_island, philosophy, antihero]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Литературного критика Хэмфри Ван-Вейдена после крушения парома подбирает зверобойная шхуна «Призрак». Капитан Волк Ларсен отказывается высадить белоручку на берег и определяет его в юнги. Ларсен чудовищно силён, начитан и убеждён, что прав тот, кто сожрёт другого. Днём он калечит матросов, вечером спорит с пленником о душе. Хэмфри учится стоять на собственных ногах, а когда на борту появляется женщина, решается на побег.
+  retellings:
+    big_questions: >-
+      Капитан доказывает, что жизнь ничего не стоит, и переспорить его не выходит. Возражать приходится поступками.
+  hooks:
+    voyage: >-
+      Утром ты пассажир с журналом, вечером чистишь картошку на шхуне, идущей к берегам Японии, и кок точит нож, глядя на тебя.
+
+- id: lunde-istoriya-pchel
+  title: "История пчёл"
+  author: Майя Лунде
+  year: 2015
+  original_language: "no"
+  genre: dystopia
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [apocalypse]
+  tags: [protector, family_home, animals_nature, future_science, real_world, set_in_future, long_ago, thoughtful, moving, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_child_death, note_loved_one_death, note_hunger, note_mental_illness, note_animal_death, note_death, note_alcohol, note_sexual_content, ecology, parent_expectations, mother, father, biology]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В 2098 году пчёл больше нет, и китаянка Тао целыми днями опыляет груши кисточкой. Однажды в саду теряет сознание её маленький сын, и власти увозят его, ничего не объяснив. Две другие линии уходят в прошлое: в 1852 году англичанин Уильям изобретает новый улей, а в 2007-м американский пасечник Джордж находит свои ульи пустыми. Все трое слишком хорошо знают, какими должны вырасти их дети. Постепенно выясняется, что связывает эти семьи.
+  retellings:
+    parents_conflict: >-
+      Отец бережёт пасеку для сына, а сын хочет писать. Оба любят друг друга и не могут сказать об этом ни слова.
+  hooks:
+    apocalypse: >-
+      Конец света пришёл без взрывов: просто однажды весной в садах стало тихо.
 
 - id: makdugl-rozhdennyy-bezhat
   title: "Рождённый бежать"
@@ -936,6 +1296,28 @@
   hooks:
     space: >-
       Ремонт бесценного телескопа в открытом космосе срывается из-за одного сорванного болта. Совет с Земли: попробуй отломать поручень руками.
+
+- id: melvill-mobi-dik
+  title: "Моби Дик, или Белый Кит"
+  other_titles: ["Моби Дик"]
+  author: Герман Мелвилл
+  year: 1851
+  original_language: en
+  genre: adventure
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [voyage, big_questions]
+  tags: [quiet_observer, adventurer, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, sea, literary_puzzle, philosophy, wild_animals]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Измаил нанимается на китобоец «Пекод» вместе с новым другом, татуированным гарпунщиком Квикегом. Уже в море одноногий капитан Ахав объявляет настоящую цель плавания: найти и убить искалечившего его белого кита. Корабль идёт через три океана, и одержимость капитана заражает команду. Погони перемежаются трактатами о китах, шутками и почти библейскими монологами. Книга огромная и странная, для читателя, который любит трудные вершины.
+  retellings:
+    big_questions: >-
+      Ахав видит в ките всё зло мира, его помощник видит бессловесного зверя. От того, кто прав, зависит жизнь целой команды.
+  hooks:
+    voyage: >-
+      Капитан прибивает к мачте золотой дублон: он достанется тому, кто первым увидит белого кита. Поворачивать домой никто не собирается.
 
 - id: meyer-zhizn-v-mire-kompyuternykh-igr
   title: "Жизнь в мире компьютерных игр"
@@ -1125,6 +1507,24 @@
     science: >-
       С какими трудностями столкнулись строители Звезды Смерти, когда начальство потребовало шар? Глава по геометрии, между прочим.
 
+- id: oruell-1984
+  title: "1984"
+  author: Джордж Оруэлл
+  year: 1949
+  original_language: en
+  genre: dystopia
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [against_the_system]
+  tags: [rebel, quiet_observer, hard_times, future_science, set_in_future, dark, thoughtful, gripping, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_violence, note_persecution, note_death, note_sexual_content, note_abduction, note_war, note_hunger, note_frightening, note_alcohol, note_suicide_mention, note_sexual_violence, note_child_death, lies, philosophy]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Уинстон Смит служит в Министерстве правды: исправляет старые газеты, чтобы прошлое совпадало с тем, что партия говорит сегодня. В каждой комнате за людьми следит экран, дети доносят на родителей, из языка вычёркивают лишние слова. Уинстон заводит дневник, а потом получает от незнакомой девушки записку с признанием. И то и другое карается смертью. Он верит, что хотя бы до его мыслей и чувств власть добраться не сможет.
+  retellings:
+    against_the_system: >-
+      Когда вчерашний день переписывают каждое утро, сопротивлением становится простая память и право сказать, сколько будет дважды два.
+
 - id: ostin-dovody-rassudka
   title: "Доводы рассудка"
   author: Джейн Остин
@@ -1211,6 +1611,27 @@
     science: >-
       Что тяжелее, тонна дерева или тонна железа? Если ты отвечаешь, что одинаково, Перельман уже потирает руки.
 
+- id: peres-reverte-kapitan-alatriste
+  title: "Капитан Алатристе"
+  author: Артуро Перес-Реверте
+  year: 1996
+  original_language: es
+  series: "Приключения капитана Алатристе"
+  genre: adventure
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [swashbuckling]
+  tags: [adventurer, protector, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_death, note_violence, note_alcohol, royal_court, antihero]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мадрид, 1623 год. Отставной солдат Диего Алатристе зарабатывает шпагой и растит Иньиго, сына погибшего товарища. Люди в масках нанимают его припугнуть двух приезжих англичан, а инквизитор тут же поправляет заказ: убить. В тёмном переулке Алатристе в последний миг отводит клинок и наживает врагов, опаснее которых в Испании нет. Рассказывает об этом сам Иньиго, вспоминая таверны, театры и задиристого поэта Кеведо.
+  hooks:
+    swashbuckling: >-
+      Раненый просит пощады для своего спутника, забыв о себе. Наёмнику такое слышать не доводилось, и он разворачивает шпагу против напарника.
+    intrigue: >-
+      Кто эти двое англичан с простыми фамилиями и почему из-за них не спят королевский секретарь и инквизиция?
+
 - id: peskov-taezhnyy-tupik
   title: "Таёжный тупик"
   author: Василий Песков
@@ -1272,6 +1693,24 @@
     low_mood: >-
       Никто не обязан быть в порядке каждый день. На плохие дни полезно заранее знать, кто входит в твой круг поддержки.
 
+- id: robinson-prizvanie
+  title: "Призвание"
+  other_titles: ["Призвание. Как найти то, для чего вы созданы, и жить в своей стихии"]
+  author: Кен Робинсон, Лу Ароника
+  year: 2009
+  original_language: en
+  genre: nonfiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [vocation]
+  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, mind, parent_expectations, learning_difficulty]
+  annotation: >-
+    Педагог Кен Робинсон собрал истории людей, в которых школа ничего не разглядела. Непоседу, мешавшую всему классу, отвели в школу танцев, и она стала хореографом «Кошек»; будущий автор «Симпсонов» изрисовывал тетради; Пола Маккартни не взяли в хор. Робинсон ищет общее в этих судьбах: как совпадают способность и страсть, зачем нужны единомышленники и наставник, что делать с чужим неодобрением. Готового теста на профессию здесь нет.
+  retellings:
+    vocation: >-
+      Робинсон предлагает выяснять, в чём именно твой ум, раз уж школа измеряет только один его вид. Примета своего дела простая: за ним пропадает время.
+
 - id: ryazanskiy-mozhno-li-zabit-gvozd
   title: "Можно ли забить гвоздь в космосе"
   other_titles: ["Можно ли забить гвоздь в космосе и другие вопросы о космонавтике"]
@@ -1292,6 +1731,27 @@
       Борща из тюбика на орбите давно нет, а главный праздник там — грузовик со свежими фруктами. Рассказывает человек, который сам его разгружал.
     real_work: >-
       Кого берут в космонавты, сколько лет готовят и хорошая ли у них зарплата? Здесь отвечают и на те вопросы, которые неловко задать.
+
+- id: sabatini-morskoy-yastreb
+  title: "Морской ястреб"
+  author: Рафаэль Сабатини
+  year: 1915
+  original_language: en
+  genre: adventure
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [swashbuckling]
+  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_suicide_mention, pirates, sea, enemies_to_lovers, global_south]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Корнуоллский дворянин сэр Оливер Тресиллиан покрывает младшего брата, убившего человека, и сам попадает под подозрение. Невеста от него отрекается, а брат, боясь разоблачения, устраивает его похищение. После испанской галеры Оливер оказывается у алжирских корсаров и становится грозным Сакр-аль-Баром, Морским ястребом. Через несколько лет он ведёт корабль к родным берегам за местью и ещё не знает, чем придётся рискнуть ради пленницы.
+  retellings:
+    betrayal: >-
+      Оливер молчал, чтобы спасти брата, и брат же его продал. Месть удаётся ему полностью и не приносит никакой радости.
+  hooks:
+    swashbuckling: >-
+      Рыцарь королевы Елизаветы, раб на вёслах, гроза Средиземного моря в тюрбане. Всё это один человек, и он плывёт домой.
 
 - id: saks-chelovek-kotoryy-prinyal-zhenu
   title: "Человек, который принял жену за шляпу"
@@ -1439,6 +1899,92 @@
     science: >-
       Ты состоишь из совершенно неживых атомов и при этом живёшь. Как так вышло? В расследовании участвуют звёзды, инфузория и чужие носки.
 
+- id: skott-ayvengo
+  title: "Айвенго"
+  author: Вальтер Скотт
+  year: 1819
+  original_language: en
+  genre: historical
+  age: [12, 16]
+  best_age: 13
+  length: long
+  main_themes: [swashbuckling]
+  tags: [protector, adventurer, past_era, real_world, long_ago, inspiring, ends_well, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_violence, note_abduction, note_discrimination, note_sexual_violence, note_suicide, note_alcohol, knights, royal_court, love_triangle]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Англия, конец двенадцатого века: король Ричард пропал в плену, принц Джон тянется к трону, саксы ненавидят норманнов. Рыцарь Айвенго, изгнанный отцом за любовь к леди Ровене, тайно возвращается из крестового похода и выезжает на турнир без имени. Раненого, его выхаживает еврейка Ревекка, которой вскоре самой понадобится защитник. Начало неторопливое, зато дальше будут осада замка, лесные стрелки и загадочный Чёрный Рыцарь.
+  retellings:
+    prejudice: >-
+      Ревекка лечит тех, кто её презирает, и за это же её судят как колдунью. Благородства в ней больше, чем во всех рыцарях романа.
+  hooks:
+    swashbuckling: >-
+      Неизвестный рыцарь с вырванным дубом на щите вызывает сильнейшего бойца турнира. Острым концом копья, то есть насмерть.
+
+- id: stoker-drakula
+  title: "Дракула"
+  author: Брэм Стокер
+  year: 1897
+  original_language: en
+  genre: horror
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_scare]
+  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, vampires, team_of_friends]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Молодой юрист Джонатан Харкер едет в Трансильванию оформить для графа покупку дома в Лондоне и вскоре понимает, что заперт в замке. Хозяин не ест, не отражается в зеркале и собирается в Англию. Там начинает необъяснимо слабеть Люси, подруга невесты Харкера. Профессор Ван Хелсинг собирает горстку людей, готовых поверить в невозможное. Роман сложен из дневников, писем и газетных вырезок, поэтому читатель догадывается об опасности раньше героев.
+  hooks:
+    real_scare: >-
+      Гость выглядывает ночью из окна замка и видит, как хозяин ползёт по отвесной стене. Головой вниз.
+
+- id: stoun-zhazhda-zhizni
+  title: "Жажда жизни"
+  author: Ирвинг Стоун
+  year: 1934
+  original_language: en
+  genre: historical
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [art_music, vocation]
+  tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, sure_hit, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, drawing, failure, unrequited_love]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Винсент Ван Гог не удержался ни в торговцах картинами, ни в проповедниках у шахтёров и в двадцать семь лет начинает учиться рисовать. Ему говорят, что поздно и что таланта нет; верит в него один брат Тео. Роман, написанный по их переписке, ведёт из голландских деревень в Париж импрессионистов и под солнце Арля. Художник голодает, чтобы купить краски, ссорится с Гогеном и работает наперегонки с болезнью.
+  retellings:
+    vocation: >-
+      К двадцати семи годам он провалился во всём, за что брался. Своё дело он узнал по тому, что не смог бросить его и без похвал.
+    siblings: >-
+      Тео годами шлёт брату деньги и хранит каждое его письмо. Без младшего не было бы картин старшего.
+  hooks:
+    art_music: >-
+      Десять лет от первых корявых фигур до подсолнухов: видно, как человек ищет свой цвет и чего стоит каждый шаг.
+
+- id: strugatskie-piknik-na-obochine
+  title: "Пикник на обочине"
+  other_titles: ["Сталкер"]
+  author: Аркадий Стругацкий, Борис Стругацкий
+  year: 1972
+  original_language: ru
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [temptation, unsolved_mystery]
+  tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Пришельцы побывали на Земле и улетели, оставив Зону, полную смертельных ловушек и непонятных вещей. Рэдрик Шухарт — сталкер: он ползает туда по ночам и продаёт добычу, потому что надо кормить жену и дочку, которая всё меньше похожа на человека. Говорят, в глубине Зоны лежит Золотой шар, исполняющий желания. Рэдрик знает дорогу и знает, чем за неё платят. Не знает он только, о чём попросить.
+  retellings:
+    temptation: >-
+      Ради заветного желания Рэдрик готов на подлость, а дойдя до цели, обнаруживает, что своих слов у него нет.
+    big_questions: >-
+      Что, если нас даже не заметили, а великие загадки — просто мусор, оставшийся после чужой стоянки?
+  hooks:
+    unsolved_mystery: >-
+      Обычный пустырь, ржавые грузовики, тишина. Прежде чем сделать шаг, брось гайку и посмотри, как она полетит.
+
 - id: sveybi-52-upryamye-zhenshchiny
   title: "52 упрямые женщины"
   other_titles: ["52 упрямые женщины. Ученые, которые изменили мир"]
@@ -1524,6 +2070,26 @@
     first_love: >-
       Наташа за несколько дней губит собственное счастье и думает, что жизнь кончена. Впереди у неё ещё два тома.
 
+- id: uells-voyna-mirov
+  title: "Война миров"
+  author: Герберт Уэллс
+  year: 1898
+  original_language: en
+  genre: science_fiction
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [apocalypse]
+  tags: [quiet_observer, hard_times, journey, future_science, long_ago, gripping, scary, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_war, note_frightening, note_hunger, note_mental_illness, note_animal_death, note_suicide_mention, note_child_death, aliens, disaster]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    На пустошь под Лондоном падает металлический цилиндр, и зеваки собираются посмотреть, как отвинчивается крышка. Через несколько дней боевые треножники марсиан сжигают тепловым лучом лучшую армию мира, а столица обращается в бегство. Рассказчик, обычный мирный человек, пробирается через опустевшие городки к жене и две недели прячется в развалинах у самого лагеря пришельцев. С этой книги начались все истории о вторжении.
+  hooks:
+    apocalypse: >-
+      В пятницу о марсианах шутят за чаем. В понедельник шесть миллионов лондонцев бегут из города по одним и тем же дорогам.
+    space: >-
+      Они давно рассматривали нас, как мы рассматриваем инфузорий в капле воды. Вести переговоры с инфузориями никто не собирается.
+
 - id: uoker-s-toboy-interesno
   title: "С тобой интересно!"
   other_titles: ["С тобой интересно! Как перестать беспокоиться о том, что о тебе подумают, и найти друзей"]
@@ -1543,6 +2109,26 @@
       Промолчать и уткнуться в телефон помогает на минуту, а страх от этого крепнет. Начать можно с нижней ступеньки: поздороваться и посмотреть, сбудется ли ужасное.
     loneliness: >-
       Бывает, что друзей нет только потому, что очень страшно подойти. Это навык, и его тренируют понемногу.
+
+- id: vern-deti-kapitana-granta
+  title: "Дети капитана Гранта"
+  author: Жюль Верн
+  year: 1868
+  original_language: fr
+  genre: adventure
+  age: [11, 15]
+  best_age: 12
+  length: long
+  main_themes: [voyage]
+  tags: [adventurer, protector, journey, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_animal_death, note_discrimination, sea, father, ciphers, global_south]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В желудке акулы находят бутылку с размытой запиской: капитан Грант потерпел крушение на тридцать седьмой параллели, а долготу съела вода. Лорд Гленарван берёт на свою яхту детей капитана, Мэри и Роберта, и решает пройти вдоль всей параллели. С ними плывёт географ Паганель, по рассеянности севший не на тот корабль. Впереди Анды, наводнение в пампе, австралийские каторжники и плен в Новой Зеландии, а записка каждый раз читается по-новому.
+  hooks:
+    voyage: >-
+      Широта известна, долгота нет. Значит, придётся обогнуть земной шар, по пути отбив мальчика у кондора и пожив на дереве.
+    unsolved_mystery: >-
+      Обрывки слов на трёх языках складываются в точный адрес. Потом в другой, такой же точный. Потом в третий.
 
 - id: vestover-uchenitsa
   title: "Ученица"
