@@ -77,7 +77,7 @@
   best_age: 14
   length: long
   main_themes: [space]
-  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, teen_favourite, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, aliens, gifted, boarding_school]
+  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, aliens, gifted, boarding_school]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Земля ждёт нового вторжения из космоса и ищет полководца среди шестилетних. Эндера Виггина забирают в орбитальную Боевую школу, где детские армии сражаются в невесомости. Он выигрывает бой за боем, а учителя в ответ меняют правила, ссорят его с товарищами и не вмешиваются, когда его загоняют в угол. Больше врага мальчик боится одного: оказаться таким же, как его жестокий старший брат.
@@ -123,7 +123,6 @@
   length: medium
   main_themes: [intrigue]
   tags: [thinker, adventurer, investigation, journey, among_friends, real_world, set_today, gripping, ends_well, easy, girl_lead, some_romance, sure_hit, note_persecution, note_loved_one_death, heist, team_of_friends, drawing, father]
-  confirmed_by: https://itexts.net/avtor-elli-karter/219621-vorovskaya-semeyka-elli-karter/read/page-11.html
   annotation: >-
     Компания подростков собирается ограбить один из самых охраняемых музеев Лондона, причём не ради денег. Командует пятнадцатилетняя Кэт Бишоп, которая выросла среди воров и совсем недавно пыталась стать обычной школьницей. Если не добыть пять картин, их опасный владелец расправится с её отцом, хотя как раз этой кражи отец не совершал. Пока Кэт колесит по Европе и изучает сигнализацию, у полотен обнаруживается прошлое, и отдавать их хочется всё меньше.
   hooks:
@@ -159,7 +158,7 @@
   age: [11, 14]
   best_age: 12
   length: medium
-  main_themes: [comic_trouble]
+  main_themes: [growing_up]
   tags: [dreamer, joker, past_era, school_life, family_home, real_world, last_century, funny, warm, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_discrimination, note_war, note_death, note_child_death, note_hunger, note_illness, note_alcohol, russian_history]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -244,7 +243,7 @@
   length: medium
   main_themes: [teachers, real_work]
   tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, satire, unrequited_love]
-  confirmed_by: https://reallib.org/reader?file=346868&pg=3
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Молодая учительница приходит в нью-йоркскую школу говорить о поэзии, а получает разбитое окно, орущий класс и гору нелепых циркуляров. Весь роман собран из бумажек: приказов, записок, сочинений с ошибками и анонимных посланий из классного ящика пожеланий. Сначала это очень смешно, потом за каракулями проступают живые люди — влюблённая тихоня, шут, умный и озлобленный Фероне. Сильвии Баррет предлагают спокойное место в колледже, и надо решать.
   retellings:
@@ -308,8 +307,8 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, royal_court, romantic_comedy, grandparents, girls_friendship, fame]
-  confirmed_by: https://librs.net/lread_1182208_p11
+  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, royal_court, romantic_comedy, grandparents, girls_friendship, fame]
+  confirmed_by: https://beta.livelib.ru/review/806034-dnevniki-printsessy-meg-kebot
   annotation: >-
     Трудно быть незаметной девятиклассницей, когда за тобой по нью-йоркской школе ходит телохранитель. А после занятий надо ещё тайком ездить к грозной бабушке и учиться хорошим манерам. Миа Термополис вовсе не просила делать её наследницей княжества Дженовия и скрывает титул даже от лучшей подруги. Жаловаться остаётся дневнику, где государственные заботы идут вперемешку с настоящими бедами: алгеброй и маминым романом с учителем.
   retellings:
@@ -332,7 +331,7 @@
   best_age: 12
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_well, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, biology, grandparents, girls_rights, parent_expectations]
+  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, biology, grandparents, girls_rights, parent_expectations]
   confirmed_by: https://papmambook.ru/articles/3558
   annotation: >-
     Кэлпурнии полагается вязать носки и печь пироги, а она пропадает у реки с сачком и блокнотом. В Техасе 1899 года такое простили бы любому из шести её братьев, но дочь у мамы одна, и из неё намерены сделать хозяйку. Союзник находится неожиданный — нелюдимый дед, которого побаиваются все внуки. Он даёт одиннадцатилетней девочке Дарвина и разговаривает с ней как с коллегой. А однажды им попадается растение, которого, возможно, ещё не знает наука.
@@ -374,7 +373,7 @@
   best_age: 11
   length: medium
   main_themes: [emigration]
-  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_well, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, refugees, father]
+  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, refugees, father]
   confirmed_by: https://mybookland.ru/dzhudit-kerr-kak-gitler-ukral-rozovogo-krolika-2/
   annotation: >-
     Все игрушки в чемодан не помещаются, и девятилетняя Анна оставляет старого розового кролика дома: они ведь уезжают ненадолго. Берлин, 1933 год. Её папа — известный писатель, еврей и противник нацистов, так что вернуться не получится. Впереди швейцарская деревня, тесная парижская квартира, безденежье и школа, где Анна не понимает ни слова. Писательница вспоминает собственное детство, и выходит неожиданно светло и смешно.
@@ -444,7 +443,7 @@
   length: short
   main_themes: [whodunit]
   tags: [protector, investigation, on_their_own, among_friends, real_world, last_century, warm, funny, ends_well, easy, boy_lead, no_romance, niche, classic, note_none, young_detectives, team_of_friends, mother]
-  confirmed_by: https://readli.net/emil-i-syishhiki
+  confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
     Эмиль очень старался не заснуть в поезде, но заснул — и проснулся без денег, которые мама-парикмахерша скопила для бабушки. Исчез и любезный попутчик в котелке. В полицию идти страшно: дома Эмиль разрисовал памятник и считает себя преступником. Он бросается за вором сам — один, с чемоданом и букетом, по огромному незнакомому Берлину. Тут ему и встречается Густав с клаксоном, который способен мигом собрать мальчишек со всей округи.
   hooks:
@@ -462,7 +461,7 @@
   length: short
   main_themes: [poverty]
   tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, rich_and_poor, mother]
-  confirmed_by: https://bookree.org/reader?file=347794&pg=4
+  confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
     Дочь богатого фабриканта по вечерам надевает лохмотья и продаёт спички на берлинском мосту, а родители ни о чём не подозревают. Им некогда: у папы дела, у мамы театры и мигрени. На мост Кнопку водит гувернантка, у которой очень подозрительный жених. Для девочки это игра, а вот её друг Антон торгует шнурками всерьёз: его мама больна, он сам готовит, считает гроши и засыпает на уроках. Кнопка решает, что пора вмешаться.
   retellings:
@@ -531,7 +530,7 @@
   length: medium
   main_themes: [prejudice, new_kid]
   tags: [outsider, rebel, new_school_moving, school_life, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_bullying, ethnic_roots]
-  confirmed_by: https://libking.ru/books/child-/child-prose/403141-2-mariya-halashi-na-posledney-parte.html
+  confirmed_by: https://www.livelib.ru/book/1000506835-na-poslednej-parte-mariya-halashi
   annotation: >-
     Кати всего-то выплеснула воду в окно, а дворничиха раскричалась на весь дом: в Будапеште, оказывается, на всё есть правила. В родном городке девочка была своей, здесь же в ней видят прежде всего цыганку и заранее ждут неприятностей. В школе на неё косятся, а папе раз за разом достаётся читать замечания в дневнике. За словом в карман Кати не лезет. Но как же ей хочется, чтобы кто-нибудь обернулся к последней парте просто так, по-дружески.
   retellings:
@@ -573,7 +572,7 @@
   best_age: 13
   length: medium
   main_themes: [space]
-  tags: [dreamer, thinker, journey, big_passion, future_science, set_in_future, inspiring, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_suicide_mention, note_abduction, note_domestic_abuse, maths_physics, aliens, runaway, gifted]
+  tags: [dreamer, thinker, journey, big_passion, future_science, set_in_future, inspiring, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_abduction, note_domestic_abuse, note_suicide, maths_physics, aliens, runaway, gifted]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фермерский мальчишка помнит наизусть все таблицы звёздной навигации, но в космос его не пустят: профессии передаются по наследству. Когда мачеха приводит в дом нового мужа, Макс Джонс сбегает и с помощью бродяги Сэма попадает на звездолёт по фальшивым документам — ухаживать за скотом. Его способности замечают в рубке, и обман вот-вот раскроется. А потом из-за ошибки в расчёте корабль оказывается среди незнакомых звёзд.
@@ -728,7 +727,7 @@
   best_age: 14
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, classic, note_animal_death, sea, team_of_friends]
+  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, classic, note_animal_death, sea, team_of_friends]
   confirmed_by: https://beta.livelib.ru/work/1002272938/reviews-puteshestvie-na-kontiki-tur-hejerdal
   annotation: >-
     Учёные сказали Хейердалу, что переплыть Тихий океан на плоту невозможно, — тогда он построил плот. Девять бальсовых брёвен, связанных верёвками без единого гвоздя, бамбуковая хижина, шестеро мужчин и попугай: так, по его догадке, могли добраться до Полинезии древние жители Перу. Знатоки уверяют, что всё развалится через две недели. На завтрак сами падают летучие рыбы, под плотом проходит китовая акула, а повернуть назад нельзя.
@@ -772,7 +771,7 @@
   best_age: 14
   length: medium
   main_themes: [bullying, appearance]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/14443-shtefani-khjofler-tanets-glubokovodnoj-meduzy
   annotation: >-
     Первая красавица класса приглашает на танец толстяка, над которым издеваются все, — и сама не вполне понимает зачем. Нико привык доставать рюкзак с дерева и придумывать про себя невероятные изобретения. Зера привыкла быть среди тех, кто смеётся или молчит. Но в школьной поездке именно Нико вступается за неё, когда больше некому. Они рассказывают по очереди, каждый своим голосом, чего стоит один шаг через невидимую границу в классе.
@@ -816,7 +815,7 @@
   age: [13, 17]
   best_age: 15
   length: medium
-  main_themes: [low_mood, grief]
+  main_themes: [low_mood, loneliness]
   tags: [quiet_observer, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, boy_lead, niche, note_neglect, note_mental_illness, mother, father, music]
   confirmed_by: https://www.svetlovka.ru/books/reviews/podrostkam-nikto-ne-spit-katariny-kieri/
   annotation: >-
@@ -968,7 +967,7 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, loneliness]
-  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, mind, gifted, learning_difficulty, medicine]
+  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, mind, gifted, learning_difficulty, medicine]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Уборщик из пекарни Чарли Гордон больше всего на свете хочет стать умным и соглашается на операцию, которую испытывали только на животных. Книга состоит из его отчётов: сначала в них ошибка на ошибке, потом появляются запятые, а вскоре Чарли обгоняет своих профессоров. Вместе с умом приходят воспоминания о детстве и понимание, над чем всегда смеялись его приятели. А мышонок Элджернон между тем начинает вести себя странно.
@@ -1014,7 +1013,7 @@
   best_age: 15
   length: medium
   main_themes: [survival, space]
-  tags: [thinker, protector, journey, future_science, set_in_future, gripping, ends_well, moderate, man_lead, some_romance, niche, classic, disaster, inventions, maths_physics]
+  tags: [thinker, protector, journey, future_science, set_in_future, gripping, ends_well, moderate, man_lead, some_romance, niche, classic, note_drugs, disaster, inventions, maths_physics]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Прогулочное судно с туристами скользит по лунному морю из тончайшей пыли — и внезапно тонет, не оставив следа. Радио сквозь пыль не проходит, температура в салоне растёт, запас кислорода ограничен. Капитан Пат Харрис старается уберечь пассажиров «Селены» от паники, а наверху инженеры и один невыносимый астроном ищут способ найти их и достать. Стоит решить одну задачу, как Луна подбрасывает следующую.
@@ -1037,7 +1036,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [quiet_observer, investigation, school_life, new_school_moving, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_bullying, note_loved_one_death, note_abduction, boarding_school, twins, young_detectives, girls_friendship, dance]
-  confirmed_by: https://chitay-knigi.com/38674-dnevnik-propavshei-sestry-sofi-kleverli.html
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     По всему пансиону Руквуд спрятаны страницы дневника, и предназначены они одной-единственной читательнице. Айви ищет их тайком: это всё, что осталось ей от сестры-близнеца. Искать приходится под чужим именем — грозная мисс Фокс заставила её выдавать себя за Скарлет, словно с той ничего не случилось. Тихоне достались слава задиры и чужие враги, а довериться можно разве что соседке Ариадне. С каждым листком яснее, что школе есть что скрывать.
   retellings:
@@ -1173,7 +1172,7 @@
   best_age: 11
   length: short
   main_themes: [injustice_repression]
-  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, stalin_terror, second_world_war, ethnic_roots, winter_holidays]
+  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, note_war, stalin_terror, second_world_war, ethnic_roots, winter_holidays]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Маленькая Марийхе говорит дома по-немецки, и в сорок первом году этого достаточно, чтобы её семью сочли опасной. Вместе с другими российскими немцами их увозят в Сибирь. Папы рядом нет, еды почти нет, а новым соседям ещё надо поверить, что эти немцы — не фашисты. Объяснить ребёнку, за что всё это, не смог бы никто. Марийхе с сёстрами привыкает к чужой земле и запоминает всё подряд: и обиды, и доброту, и Рождество с горьким запахом полыни.
@@ -1281,7 +1280,6 @@
   length: medium
   main_themes: [guilt_conscience, bullying]
   tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, theatre_film, father]
-  confirmed_by: https://rulit.me/books/restart-litres-read-592072-1.html
   annotation: >-
     Чейз Эмброз собирает сведения об одном мерзком типе, которого боялась вся школа, и этот тип — он сам. После падения с крыши он не помнит своей прежней жизни. Нынешнему Чейзу нравится снимать ролики с ребятами из видеоклуба и слушать ворчливого старика-ветерана. Прежний, звезда футбольной команды, таких ребят травил, и они ничего не забыли. Всё помнят и двое его старых приятелей, с которыми у него осталась общая тайна, — знать бы ещё какая.
   retellings:
@@ -1369,7 +1367,7 @@
   best_age: 11
   length: short
   main_themes: [poverty, friendship]
-  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, rich_and_poor, father, friend_loss, parent_loss]
+  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, rich_and_poor, father, friend_loss, parent_loss]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1432,7 +1430,6 @@
   length: medium
   main_themes: [comic_trouble, space]
   tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, father, lies, aviation, visible_difference]
-  confirmed_by: https://readnow.me/chi/prosto-kosmos-boys?p=26
   annotation: >-
     Ракета сбилась с курса, на борту четверо детей и всего один взрослый — да и тому двенадцать лет. Просто он очень высокий и уже со щетиной. Чтобы попасть на небывалый аттракцион, он уговорил одноклассницу сыграть его дочку и всерьёз изучил, как ведут себя отцы: что слушают, о чём говорят. Теперь этих знаний и опыта онлайн-игр должно хватить, чтобы вернуть всех на Землю. Его собственный папа тем временем думает, что сын уехал со школой на природу.
   retellings:
@@ -1522,7 +1519,7 @@
   age: [13, 17]
   best_age: 14
   length: long
-  main_themes: [magic_school]
+  main_themes: [magic_school, myths]
   tags: [quiet_observer, dreamer, school_life, new_school_moving, among_friends, magic_world, set_today, warm, moderate, girl_lead, some_romance, sure_hit, slavic_folklore, witches, girls_friendship]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1648,7 +1645,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, sea, soviet_life, step_parent, mother]
+  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, sea, soviet_life, step_parent, mother]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Славка Семибратов столько раз переезжал, что нигде не успел стать своим, — и вот наконец он в городе, о котором мечтал. Здесь море, паруса, белые лестницы и веснушчатый Тим, лучший друг на свете. Здесь нет человека, от которого они с мамой уехали. Но в земле ещё лежат снаряды давней войны, а мама в любую минуту может передумать и снова достать чемоданы.
@@ -1777,7 +1774,6 @@
   length: medium
   main_themes: [voyage]
   tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, sea, foster_family, grandparents, parent_loss]
-  confirmed_by: https://readnow.me/chi/golosa-okeana-krich?p=41
   annotation: >-
     Софи с детства снится огромная волна, и всё-таки она напросилась в плавание через Атлантику. На паруснике «Странник» тесно и сыро, трое дядей и двое кузенов то и дело ссорятся, а она развлекает их историями из жизни дедушки Бомпи, к которому все и плывут. По её дневнику выходит, что перед нами обычная девочка из дружной семьи. Но дневник ведёт и кузен Коди, и в его записях есть то, о чём Софи не упоминает ни словом.
   retellings:
@@ -1801,7 +1797,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, investigation, past_era, magic_nearby, long_ago, funny, gripping, easy, girl_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_neglect, ghosts, balls_manors, lies, satire]
+  tags: [joker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_bittersweet, easy, girl_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_neglect, ghosts, balls_manors, lies, satire]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вокруг Айви Покет плетут заговор, бродят призраки и уже произошло убийство, а она убеждена, что все просто ею очарованы. Эта двенадцатилетняя горничная хамит аристократам, лечит их без спроса и врёт на каждом шагу. Ей доверили тайно доставить из Парижа в Англию необыкновенный алмаз, и она, разумеется, выбалтывает всё любезной попутчице. Рассказывает Айви сама, поэтому догадываться, кто ей друг, а кто враг, читателю придётся без её помощи.
@@ -1949,7 +1945,6 @@
   length: medium
   main_themes: [first_love, illness_disability]
   tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, village, rich_and_poor, father]
-  confirmed_by: https://bookree.org/reader?file=354019&pg=56
   annotation: >-
     Ника проводит лето за забором богатой дачи: она не может ходить и давно привыкла, что всем в тягость. Отцу, известному художнику, не до неё, друзей нет. Костя, обычный парень из дачного посёлка, знакомится с ней случайно и первым разговаривает без жалостливых вздохов: спорит, смешит, показывает лес. Приятели не понимают, что он нашёл в этой девчонке, её домашним он тоже не ко двору. А у Ники впервые появляется причина ждать завтрашнего дня.
   retellings:
@@ -2008,7 +2003,7 @@
   length: medium
   main_themes: [temptation]
   tags: [thinker, rebel, journey, magic_nearby, last_century, thoughtful, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_domestic_abuse, rich_and_poor, business, step_parent]
-  confirmed_by: https://litra.bobrodobro.ru//acvTwmakSHOF
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Господин в клетчатом предлагает осиротевшему Тиму сделку: мальчик будет выигрывать любое пари, а взамен отдаст сущий пустяк — свой смех. Тим из бедного немецкого переулка подписывает контракт и вскоре может купить всё на свете. Вот только улыбнуться он больше не способен, и рассказать о договоре никому нельзя. Чтобы вернуть проданное, он пускается за бароном Тречем по морям и столицам, всё ближе узнавая самого богатого и самого опасного человека в мире.
   retellings:
@@ -2129,6 +2124,8 @@
       Приговор может отнять у семьи годы, но папа остаётся папой и в письмах. Лиза и её близкие продолжают шутить, писать и ждать.
     friendship: >-
       От этого одноклассника Лиза не ждала ничего хорошего. А теперь сама вытаскивает его из дурной компании.
+    appearance: >-
+      Лиза считает себя некрасивой и старается не попадаться на глаза. А двухлетней сестрёнке её одноклассника важно одно: чтобы Лиза пришла ещё.
 
 - id: kuznetsova-pervaya-rabota
   title: "Первая работа"
@@ -2225,7 +2222,7 @@
   best_age: 12
   length: short
   main_themes: [unsafe_home]
-  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, father, faith, magical_realism, books_writing]
+  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, father, faith, magical_realism, books_writing]
   confirmed_by: https://papmambook.ru/articles/4375
   annotation: >-
     Отец читает семье вслух Библию, а потом может ударить маму, и девятилетний Томас не понимает, почему Бог это терпит. Пожаловаться некому, разве что собственной тетрадке да Иисусу, который иногда заглядывает поболтать. Помощь приходит от старой соседки, которую амстердамские дети дразнят ведьмой. Она ставит Томасу музыку, даёт ему книги и совершенно серьёзно относится к его намерению вырасти счастливым. С этого в тихой запуганной семье начинаются перемены.

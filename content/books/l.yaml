@@ -47,8 +47,7 @@
   best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_frightening, note_death, note_illness, egypt, young_detectives, spies]
-  confirmed_by: https://hotlib.net/htrd/95020/p15
+  tags: [thinker, adventurer, investigation, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_frightening, note_death, note_illness, note_neglect, egypt, young_detectives, spies]
   annotation: >-
     Теодосия ночует в саркофаге: родители так заняты своим лондонским музеем, что порой забывают уйти домой. Из этого музея и пропадает амулет Сердце Египта. Взрослые горюют о ценном экспонате, а девочка, которая чувствует древние проклятия кожей, узнаёт, что расплачиваться за него будет вся страна. В подозреваемых у неё сотрудники музея, в помощниках — младший брат и уличный карманник. На дворе начало XX века, и до египетской гробницы, где амулету место, очень далеко.
   retellings:
@@ -89,7 +88,7 @@
   age: [11, 12]
   best_age: 11
   length: medium
-  main_themes: [survival]
+  main_themes: [survival, science]
   tags: [adventurer, thinker, animals_nature, journey, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, biology]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -111,7 +110,7 @@
   best_age: 11
   length: medium
   main_themes: [great_evil, animal_heroes]
-  tags: [joker, protector, on_their_own, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, epic_fantasy]
+  tags: [joker, protector, on_their_own, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_frightening, epic_fantasy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Великий кроличий герой Подкин в детстве был лентяем и соней — так уверяет бродячий бард, а он откуда-то знает подробности. Среди зимы в родную нору врываются воины, сросшиеся с живым железом. Сын вождя бежит в снежный лес со старшей сестрой, маленьким братом и невзрачным медным кинжалом, который режет всё, кроме железа. Погоня идёт по пятам, а уроки, которые Подкин проспал, теперь очень бы пригодились.
@@ -159,7 +158,7 @@
   age: [15, 17]
   best_age: 16
   length: medium
-  main_themes: [first_love]
+  main_themes: [first_love, special_gift]
   tags: [rebel, among_friends, magic_nearby, set_today, warm, easy, girl_lead, much_romance, teen_favourite, romantic_comedy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -293,7 +292,7 @@
   best_age: 12
   length: medium
   main_themes: [other_world, friendship]
-  tags: [outsider, school_life, among_friends, magic_nearby, set_today, gripping, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, team_of_friends]
+  tags: [outsider, school_life, among_friends, magic_nearby, set_today, gripping, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, team_of_friends]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Квартира та же, школа та же, только Матвея здесь никто не знает: в этом мире вместо него родилась девочка Милослава. Семиклассник, которому для счастья хватало компьютера и закрытой двери, остаётся без ужина, ночлега и возможности доказать, что он вообще существует. Поверить в такое способен разве что Веня Ватрушкин, главный недотёпа класса. Дома Матвей на него и не глядел, а теперь вместе с ним ищет дорогу в ту вероятность, где он снова будет чьим-то сыном.
@@ -336,7 +335,7 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_frightening, note_illness, aliens]
+  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_frightening, note_illness, aliens]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Могучий крейсер садится на пустынную планету, чтобы узнать, отчего замолчал точно такой же корабль. «Кондор» находят почти целым: припасов вдоволь, экипаж погиб, а на кусках мыла — следы зубов. На суше здесь нет ничего живого, только металлические заросли и чёрные тучи. Вскоре и люди с «Непобедимого» начинают терять память. Когда самое мощное оружие оказывается бессильным, навигатору Рохану предстоит идти на поиски пропавших пешком и в одиночку.
@@ -613,7 +612,6 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, adventurer, investigation, past_era, summer_holidays, real_world, long_ago, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_abduction, note_frightening, young_detectives, balls_manors]
-  confirmed_by: https://libking.ru/books/det-/detective/447131-38-endryu-leyn-oblako-smerti.html
   annotation: >-
     Щепотка жёлтого порошка, подобранная возле мертвеца, — первая улика в жизни Шерлока Холмса. Ему четырнадцать, вместо доктора Ватсона у него беспризорник Мэтти, а наблюдать и делать выводы его только начал учить американец Кроу. Взрослые напуганы волдырями на теле и опасаются заразы; мальчика больше занимает странное тёмное облако. Любопытство быстро доводит его до погонь, драк и знакомства с человеком, у которого счёты со всей Британией.
   hooks:
@@ -742,7 +740,7 @@
   best_age: 11
   length: short
   main_themes: [fear_courage, other_world]
-  tags: [dreamer, quiet_observer, journey, magic_world, timeless, moving, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_abduction, note_death, note_neglect, note_child_death, father, horses, knights]
+  tags: [dreamer, quiet_observer, journey, magic_world, timeless, moving, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_abduction, note_death, note_neglect, note_child_death, note_frightening, father, horses, knights]
   confirmed_by: library-lists
   annotation: >-
     Приёмыша Буссе послали за сухарями, а он исчез из Стокгольма: дух из бутылки унёс его в Страну Дальнюю. Там мальчика, который всем только мешал, давно ждёт отец-король, там у него есть настоящее имя — Мио, друг Юм-Юм и белая лошадь Мирамис. Но даже птицы замолкают, стоит упомянуть рыцаря Като, похитителя детей. По древнему предсказанию, сразиться с ним должен именно Мио, а ему очень страшно.
@@ -767,7 +765,7 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption]
-  tags: [dreamer, adventurer, journey, past_era, real_world, long_ago, warm, moving, gripping, ends_well, easy, boy_lead, no_romance, niche, classic, note_hunger, note_corporal_punishment, orphanage, runaway, foster_family]
+  tags: [dreamer, adventurer, journey, past_era, real_world, long_ago, warm, moving, gripping, ends_well, easy, boy_lead, no_romance, niche, classic, note_hunger, note_corporal_punishment, note_neglect, orphanage, runaway, foster_family]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Из приюта всегда забирают кудрявых девочек, так что Расмусу с его прямыми волосами остаётся одно: сбежать и найти себе родителей самому. Желательно красивых и богатых. Но первым ему попадается Оскар — бродяга с гармошкой, который ночует на сеновалах и поёт за обед. Вдвоём они шагают по летним шведским дорогам, пока не оказываются свидетелями ограбления. А кого заподозрит полиция, если не бродягу, догадаться нетрудно.
@@ -867,16 +865,16 @@
   age: [16, 17]
   best_age: 17
   length: long
-  main_themes: [vocation, great_evil]
+  main_themes: [great_evil]
   tags: [outsider, rebel, journey, magic_world, timeless, dark, thoughtful, demanding, boy_lead, man_lead, some_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_sexual_content, note_sexual_violence, note_abduction, note_frightening, epic_fantasy, monsters, philosophy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Весь мир — это обнесённое стеной ядовитое море с квадратными островами, и в глубине его живёт ненасытный бог Ёроол-Гуй. Изредка среди людей рождается илбэч, способный поднимать из бездны новую сушу. На нём проклятие: он не может открыться никому и не узнает счастья. Дар достаётся нищему мальчику Шоорану. За ним охотятся и чудовище, и правители, из-за новых земель вспыхивают войны, а он продолжает строить, остров за островом.
   retellings:
-    vocation: >-
-      Строителя островов проклинают, травят и воюют за каждый поднятый им клочок суши, а он строит дальше, потому что иначе перестанет быть собой.
     big_questions: >-
       Отвечает ли творец за то, что люди сделают с его даром? Каждый новый остров здесь приносит и хлеб, и войну.
+    vocation: >-
+      Строителя островов проклинают, травят и воюют за каждый поднятый им клочок суши, а он строит дальше, потому что иначе перестанет быть собой.
   hooks:
     great_evil: >-
       Целый мир размером с ядовитый пруд, в нём бог с тысячей щупалец, и победить его можно одним способом: застроить море сушей.
@@ -960,7 +958,7 @@
   best_age: 13
   length: medium
   main_themes: [friendship]
-  tags: [rebel, joker, school_life, past_era, among_friends, real_world, long_ago, warm, funny, ends_well, moderate, girl_lead, some_romance, niche, true_story, note_loved_one_death, note_illness, boarding_school, girls_friendship, russian_history]
+  tags: [rebel, joker, school_life, past_era, among_friends, real_world, long_ago, warm, funny, ends_well, moderate, girl_lead, some_romance, dated, true_story, note_loved_one_death, note_illness, boarding_school, girls_friendship, russian_history]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-

@@ -253,7 +253,7 @@
   best_age: 14
   length: long
   main_themes: [robots]
-  tags: [outsider, thinker, family_home, future_science, set_in_future, gripping, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, note_death, note_discrimination, note_domestic_abuse, note_abduction, retold_tale, cyberpunk, royal_court, disaster, step_parent, east_asia]
+  tags: [outsider, thinker, family_home, future_science, set_in_future, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_illness, note_loved_one_death, note_child_death, note_death, note_discrimination, note_domestic_abuse, note_abduction, retold_tale, cyberpunk, royal_court, disaster, step_parent, east_asia]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     У этой Золушки стальная ступня, и она лучший механик Нового Пекина. Прав у киборгов почти нет, так что заработок забирает мачеха. Однажды в рыночную мастерскую заходит наследный принц Кай со сломанным андроидом, и девушка скрывает от него, что под перчаткой у неё металл. В городе свирепствует чума, с Луны прибывает королева, умеющая подчинять умы, а саму героиню сдают врачам для опытов, результат которых удивляет всех.
@@ -294,7 +294,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, protector, animals_nature, investigation, among_friends, magic_nearby, set_today, gripping, warm, moderate, boy_lead, niche, note_loved_one_death, sea, team_of_friends, ecology]
+  tags: [adventurer, protector, animals_nature, investigation, among_friends, magic_nearby, set_today, gripping, warm, moderate, boy_lead, niche, note_loved_one_death, note_abduction, sea, team_of_friends, ecology]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Серёжа по прозвищу Листик вырос на острове, где учёные изучают дельфинов, и уверен, что в здешних Холмах кто-то прячется. Проверить это не с кем, пока в научный центр не приезжают Максим и Роська. Втроём они забираются туда, куда не ходят взрослые, и находят народ, о котором не знает ни одна энциклопедия. Такое открытие могло бы прославить кого угодно — и как раз поэтому оно опасно: не всем на острове наука дороже выгоды.
@@ -315,7 +315,7 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption, family_warmth]
-  tags: [quiet_observer, new_school_moving, summer_holidays, family_home, real_world, set_today, warm, moving, moderate, girl_lead, sure_hit, note_neglect, note_discrimination, foster_family, grandparents, village, mother]
+  tags: [quiet_observer, new_school_moving, summer_holidays, family_home, real_world, set_today, warm, moving, moderate, girl_lead, sure_hit, note_neglect, note_discrimination, note_loved_one_death, foster_family, grandparents, village, mother]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Динку забрали из детского дома, и вместе с мамой Катей ей досталась целая огромная родня, к которой ещё надо привыкнуть. В её жизни появляются бабушка, новые приятели, сосны, река и место с удивительным названием — Лёгкие горы. Но и у взрослых не всё ладно: не каждый оказался готов к появлению приёмной дочки. Динка приглядывается, прислушивается и потихоньку пускает корни, хотя больше всего боится, что всё это у неё отнимут.
@@ -689,7 +689,7 @@
   length: short
   main_themes: [siblings, unsafe_home]
   tags: [outsider, thinker, on_their_own, journey, real_world, set_today, moving, twist, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_neglect, note_hunger, note_abduction, note_animal_death, runaway, retold_tale, twins, road_trip, speech]
-  confirmed_by: https://readnow.me/chi/ditya-okean-murleva?p=7
+  confirmed_by: https://albuscorvus.ru/eho-moskvy-ditya-okean-zhan-klod-murleva/
   annotation: >-
     Мальчик-с-пальчик живёт в современной Франции: ему десять лет, он не произносит ни слова и помещается в сумке. В ней Яна и несут шестеро старших братьев, сбежавших вместе с ним с родительской фермы. Они мокнут, голодают и прячутся от взрослых, зато самый маленький всегда знает, в какой стороне океан. Книга сложена из голосов самих беглецов и тех, кто видел их хотя бы мельком. Но что на самом деле случилось дома в ночь побега, братья знают только от Яна.
   retellings:

@@ -6,7 +6,7 @@
   age: [11, 14]
   best_age: 12
   length: short
-  main_themes: [betrayal]
+  main_themes: [betrayal, peer_pressure]
   tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, sea, mountains]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -175,7 +175,7 @@
   age: [11, 12]
   best_age: 11
   length: medium
-  main_themes: [everyday_magic]
+  main_themes: [everyday_magic, comic_trouble]
   tags: [joker, adventurer, summer_holidays, family_home, magic_nearby, long_ago, funny, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_discrimination, village]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -196,7 +196,7 @@
   best_age: 14
   length: medium
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, mother, parent_loss, anger, monsters, grandparents]
+  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, mother, parent_loss, anger, monsters, grandparents]
   confirmed_by: library-lists
   annotation: >-
     Тринадцатилетнего Конора перестали наказывать, что бы он ни натворил, и это пугает: значит, с мамой всё совсем плохо. Она тяжело больна, отец далеко, с бабушкой он не ладит. Зато с Конором не церемонится старый тис с кладбищенского холма, который в семь минут первого является к нему чудовищем. Тис рассказывает истории, где не разберёшь, кто прав, а кто злодей. Их будет три. Четвёртую должен рассказать сам Конор, и он готов на что угодно, лишь бы промолчать.
@@ -220,7 +220,7 @@
   best_age: 15
   length: long
   main_themes: [thriller]
-  tags: [protector, journey, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_frightening, note_suicide_mention, note_discrimination, note_abduction, dogs, aliens]
+  tags: [protector, journey, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_frightening, note_suicide_mention, note_discrimination, note_abduction, note_persecution, dogs, aliens]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Трудно уйти от погони, когда преследователи слышат каждую твою мысль. На планете, где вырос Тодд, это зовётся Шумом: звучат головы всех мужчин, болтает даже его пёс. Почему за ним, мальчишкой, отправили целую армию, Тодд не понимает. Ответ, возможно, есть в мамином дневнике, но читает он еле-еле. Остаётся бежать, сжимая нож, который страшно пустить в дело, — и по дороге убеждаться, что о родном городе и о женщинах, которых там не осталось, ему лгали.
@@ -262,7 +262,7 @@
   age: [11, 13]
   best_age: 11
   length: short
-  main_themes: [animal_friend]
+  main_themes: [animal_friend, guilt_conscience]
   tags: [protector, animals_nature, family_home, real_world, last_century, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_alcohol, dogs, lies, village]
   confirmed_by: library-lists
   annotation: >-
@@ -283,7 +283,7 @@
   best_age: 15
   length: medium
   main_themes: [guilt_conscience]
-  tags: [rebel, on_their_own, real_world, set_today, gripping, twist, easy, boy_lead, niche, note_frightening, antihero, disaster]
+  tags: [rebel, on_their_own, real_world, set_today, gripping, twist, easy, boy_lead, niche, note_frightening, note_alcohol, antihero, disaster]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Последнее, что помнит Антон, — дорога, родители в машине и мамин крик. Очнулся он в заброшенной больнице, и новости такие: упали метеориты, по земле расползается зараза, где семья — неизвестно. Хуже кандидата в герои не придумать. За свои восемнадцать лет Антон Перчик не научился отвечать даже за себя и всё нужное получал от папы с мамой. Теперь из кранов течёт ржавчина, снаружи опасно, а несколько уцелевших людей почему-то на него рассчитывают.
@@ -505,7 +505,7 @@
   length: medium
   main_themes: [war]
   tags: [rebel, adventurer, hard_times, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_war, note_alcohol, note_death, note_hunger, note_discrimination, note_suicide, second_world_war]
-  confirmed_by: https://reallib.org/reader?file=1222295&pg=2
+  confirmed_by: https://beta.livelib.ru/review/1890136-leti-majskij-zhuk-kristine-njostlinger
   annotation: >-
     Вена, весна 1945 года: дом разбомблён, отец сбежал из армии и прячется, а все вокруг с ужасом ждут русских. Упрямая Кристель мирной жизни не помнит, поэтому ей скорее любопытно. Семья перебирается в чужую виллу на окраине, и вскоре туда же въезжают советские солдаты. Пока взрослые дрожат и шепчутся, девочка заводит лучшего друга — нескладного военного повара из Ленинграда. Нёстлингер вспоминает собственное детство, никого не приукрашивая.
   retellings:
@@ -524,7 +524,7 @@
   best_age: 12
   length: short
   main_themes: [whodunit, prejudice]
-  tags: [thinker, protector, school_life, investigation, real_world, last_century, thoughtful, easy, boy_lead, niche, note_discrimination, note_bullying, young_detectives, team_of_friends]
+  tags: [thinker, protector, school_life, investigation, real_world, last_century, thoughtful, ends_well, easy, boy_lead, niche, note_discrimination, note_bullying, young_detectives, team_of_friends]
   confirmed_by: library-lists
   annotation: >-
     В австрийской школе завёлся вор, и когда пропавшие часы находят в парте темнокожего мальчика, почти все верят в его вину подозрительно легко. Не верят только друзья. Один из них, по прозвищу Мыслитель, больше всего на свете любит сидеть и думать, но теперь ему придётся ещё и действовать: разбираться всерьёз никто не спешит. Настоящий вор учится в том же классе, и вычислить его — лишь половина задачи.
@@ -546,7 +546,7 @@
   length: medium
   main_themes: [divorce]
   tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, father, mother, step_parent]
-  confirmed_by: https://bibliotekaonline.com/page-22-18504-kristine-nestlinger-samo-soboi-i-voobshche.html
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Мало того что родители без конца ссорятся — теперь дети знают ещё и про папину другую женщину. О том, как разваливается обычная австрийская семья, по очереди рассказывают трое: старшая сестра Карли, язвительный книгочей Ани и неугомонный малыш Шустрик. Их согласия на развод никто не спрашивал, однако тихо страдать в сторонке они не намерены: каждый по-своему вмешивается во взрослые дела. Выходит горько, бестолково и, само собой, очень смешно.
   retellings:

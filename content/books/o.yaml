@@ -71,7 +71,7 @@
   length: short
   main_themes: [survival, parents_conflict]
   tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, father, aviation, sea]
-  confirmed_by: https://worldbooks.info/books/proza/sovremennaja-proza/page-7-136221-dzheims-oldridzh-poslednii-dyuim.html
+  confirmed_by: https://readly.ru/review/47378
   annotation: >-
     На пустынном берегу Красного моря остаются маленький самолёт, истекающий кровью лётчик и его десятилетний сын. Бен взялся ради заработка снимать под водой акул и прихватил с собой Дэви, с которым никогда не умел разговаривать. Помощи ждать неоткуда. Теперь у отца изранены руки, и поднять машину в воздух может только мальчик, привыкший к его резкому тону. А самое трудное в полёте — посадка.
   retellings:
@@ -154,7 +154,7 @@
   best_age: 15
   length: long
   main_themes: [against_the_system, first_love]
-  tags: [quiet_observer, rebel, among_friends, hard_times, future_science, set_in_future, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, teen_favourite, note_violence, note_suicide, note_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_abduction, note_persecution, mother, girls_friendship]
+  tags: [quiet_observer, rebel, among_friends, hard_times, future_science, set_in_future, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_violence, note_suicide, note_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_abduction, note_persecution, mother, girls_friendship]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Рассеянность, бессонница, сердцебиение — Лина знает эти симптомы наизусть и с ужасом находит их у себя. В её Портленде, обнесённом оградой, влюблённых считают заразными, выслеживают и лечат операцией, после которой человек спокоен до конца дней. Лина всегда думала, что это правильно: она помнит, что болезнь сделала с мамой. Её собственная операция уже назначена. Только теперь, после знакомства с Алексом, выздоравливать ей хочется всё меньше.
@@ -175,7 +175,7 @@
   best_age: 16
   length: long
   main_themes: [guilt_conscience, time_travel]
-  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, time_loop, girls_friendship, public_shame]
+  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, time_loop, girls_friendship, public_shame]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Саманта с подругами годами травили Джулиет и почти о ней не думали. Время подумать появляется, когда одна февральская пятница отказывается кончаться: розы в школе, вечеринка, ночная дорога, удар — и снова звонит будильник. Сэм понимает, что погибла в той аварии, и сначала ищет лазейку для себя: пропускает вечеринку, потом пускается во все тяжкие. Но с каждым повтором она замечает в знакомом дне всё больше людей, для которых он был страшным и без всякой аварии.
@@ -266,7 +266,7 @@
   age: [11, 15]
   best_age: 12
   length: medium
-  main_themes: [war, survival]
+  main_themes: [war]
   tags: [thinker, hard_times, on_their_own, real_world, last_century, gripping, moving, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_war, note_death, note_loved_one_death, note_hunger, note_discrimination, note_violence, holocaust, second_world_war, father]
   confirmed_by: http://oubomsk.ru/index/0-2326
   annotation: >-

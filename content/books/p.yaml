@@ -59,7 +59,7 @@
   best_age: 13
   length: long
   main_themes: [magic_creatures, quest]
-  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, dragons, epic_fantasy, fae]
+  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, dragons, epic_fantasy, fae]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Спрятать дракона в лесу возле фермы можно, пока он маленький, но Сапфира растёт не по дням, а по часам. Эрагон слышит её мысли и скрывает питомицу даже от родных: Всадников в Империи давно истребили, и король не потерпит нового на свободе. Тайна обходится дорого — от дома остаются развалины. Теперь парень скачет по следу королевских слуг, а по вечерам получает синяки от старика Брома, который подозрительно хорошо фехтует для деревенского сказителя.
@@ -254,8 +254,8 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, disaster, ecology, sibling_loss, parent_loss, refugees]
-  confirmed_by: https://libcat.ru/knigi/proza/detskiaya-proza/46945-48-gudrun-pauzevang-oblako.html
+  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_tragically, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, disaster, ecology, sibling_loss, parent_loss, refugees]
+  confirmed_by: http://chitaem-vmeste.ru/reviews/articles/oblako-gudrun-pauzevang-psihologicheskij-postapokalipsis
   annotation: >-
     Посреди урока воет сирена: на атомной станции авария, и ветер несёт облако прямо на городок Янны-Берты. Родители в отъезде, дома только младший брат. Соседи уже умчались на машинах, и дети садятся на велосипеды. Благополучная Германия за несколько часов превращается в страну пробок, кордонов и паники. А потом начинается жизнь после катастрофы, в которой уцелевшим очень хочется не замечать пострадавших и поскорее всё забыть.
   retellings:
@@ -431,7 +431,7 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film]
+  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film]
   confirmed_by: https://litres.uz/book/stefani-perkins/anna-i-francuzskiy-poceluy-68717184
   annotation: >-
     В Париже Анне уютнее всего в маленьких кинотеатрах: она мечтает стать кинокритиком, а в тёмном зале не нужно говорить по-французски. В здешнюю школу-пансион её отправил отец, не спросив согласия. Соседнее кресло всё чаще занимает одноклассник Этьен Сент-Клэр, и оба старательно называют это дружбой: он несвободен, а ей вроде бы нравится парень из родной Атланты. Выпускной год идёт к концу, и притворство обходится всё дороже — им самим и всей их компании.
@@ -476,7 +476,6 @@
   length: medium
   main_themes: [survival, animal_friend]
   tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, wild_animals, wilderness, parent_loss, monsters]
-  confirmed_by: https://newlib.net/nw_rd549145/p12
   annotation: >-
     Голодный Торак собирался съесть найденного волчонка, но вдруг обнаружил, что понимает его речь. Оба только что осиротели, и дальше они идут вместе — через первобытный Лес, где огонь, еду и одежду надо добывать своими руками. Отец, смертельно раненный одержимым медведем, взял с сына клятву найти далёкую гору на севере. Зверь бродит рядом и набирает силу, а первое же встреченное племя берёт мальчика в плен. Часть пути мы видим глазами волчонка, для которого Торак — просто бесхвостый брат.
   retellings:
@@ -521,7 +520,7 @@
   length: medium
   main_themes: [time_travel]
   tags: [dreamer, summer_holidays, among_friends, magic_nearby, last_century, long_ago, warm, moving, twist, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, balls_manors]
-  confirmed_by: https://libking.ru/books/child-/child-prose/594769-28-filippa-pirs-tom-i-polnochnyy-sad.html
+  confirmed_by: https://www.livelib.ru/work/1003745557-tom-i-polnochnyj-sad-filippa-pirs
   annotation: >-
     Старинные часы в прихожей бьют тринадцать раз, и за дверью, где днём стоят мусорные баки, открывается огромный сад. Тома отправили к дяде с тётей из-за кори брата, и он умирал от скуки, а теперь каждую ночь убегает туда играть. В саду его почти никто не видит, кроме сироты Хетти в старомодном платье, и каждый из двоих считает призраком другого. Только время там идёт по-своему, а день отъезда домой всё ближе.
   retellings:
@@ -567,7 +566,7 @@
   best_age: 11
   length: long
   main_themes: [teachers]
-  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing]
+  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда Приска видит несправедливость, сердце у неё колотится так, что подруги пугаются, — а с новой учительницей оно колотится каждый день. Синьора Сфорца сладко улыбается дочкам важных родителей и изводит двух девочек из нищих семей, чтобы выжить их из образцового класса. Послевоенная Италия, взрослые считают, что учитель всегда прав. Тогда Приска, Элиза и Розальба объявляют ей войну. В их арсенале дерзкие планы, сочинённые Приской истории и одна черепаха.
@@ -715,7 +714,7 @@
   best_age: 15
   length: short
   main_themes: [teachers]
-  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, soviet_life, unrequited_love]
+  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, note_animal_death, soviet_life, unrequited_love]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Девятый класс пишет сочинение о счастье, и за самый искренний ответ ученицу стыдят при всех. Поэт Генка Шестопал, безответно влюблённый в первую красавицу, решает, что так этого оставлять нельзя. Тем временем молодая англичанка ссорится с классом из-за вороны, а лучший учитель, историк Мельников, устал от фальши и сомневается, может ли учить дальше. Всё это умещается в три школьных дня.
@@ -1048,7 +1047,7 @@
   age: [14, 17]
   best_age: 16
   length: medium
-  main_themes: [heartbreak]
+  main_themes: [heartbreak, first_love]
   tags: [dreamer, outsider, past_era, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, verse, note_death, note_loved_one_death, note_suicide_mention, unrequited_love, balls_manors, literary_puzzle]
   public_domain: true
   confirmed_by: https://github.com/bilinguator/aligned-texts
@@ -1057,10 +1056,10 @@
   retellings:
     heartbreak: >-
       Татьяна признаётся первой и получает в ответ вежливую лекцию. Глупостью её письмо от этого не становится: из них двоих на живое чувство способна она.
-    first_love: >-
-      Одна встреча, стопка прочитанных романов — и Татьяна уверена, что это он. Кто он на самом деле, она узнает много позже.
     friendship: >-
       Онегин с досады решает взбесить друга и не думает, что для того всё всерьёз. Ссору мог бы закончить один разговор, если бы кто-то начал его до утра.
+    first_love: >-
+      Одна встреча, стопка прочитанных романов — и Татьяна уверена, что это он. Кто он на самом деле, она узнает много позже.
 
 - id: pushkin-kapitanskaya-dochka
   title: "Капитанская дочка"
