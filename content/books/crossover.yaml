@@ -1,3 +1,24 @@
+- id: abgaryan-s-neba-upali-tri-yabloka
+  title: "С неба упали три яблока"
+  author: Наринэ Абгарян
+  year: 2015
+  original_language: ru
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [family_warmth]
+  tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, magical_realism, village, ethnic_roots, grandparents]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В армянской деревне Маран на макушке горы остались одни старики, и самая младшая из них, Анатолия, в пятницу после полудня ложится помирать. Она полила огород и приготовила одежду, но соседи некстати затевают её сватать за кузнеца. Деревня пережила землетрясение, голод и войну, здесь верят снам и помнят белого павлина, появившегося неспроста. Из горьких и смешных семейных историй вырастает рассказ о чуде, которого уже никто не ждал.
+  retellings:
+    family_warmth: >-
+      Полсотни стариков, потерявших почти всех, живут как одна семья: заметят, что у соседки не топится печь, и придут с супом.
+  hooks:
+    everyday_magic: >-
+      Мальчик видит, как за душами приходят ангелы, белый павлин стережёт младенца, а выброшенные дрожжи устраивают переполох на всю деревню.
+
 - id: arsenev-dersu-uzala
   title: "Дерсу Узала"
   author: Владимир Арсеньев
@@ -265,6 +286,28 @@
     science: >-
       Вас с братом только что проглотили. Самое время вспомнить, что идёт после пищевода и чем это грозит.
 
+- id: dorr-ves-nevidimyy-nam-svet
+  title: "Весь невидимый нам свет"
+  author: Энтони Дорр
+  year: 2014
+  original_language: en
+  genre: historical
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [war]
+  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, second_world_war, blind_deaf, inventions, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Слепая Мари-Лора бежит с отцом из оккупированного Парижа в приморский Сен-Мало; возможно, они везут самый ценный алмаз музея. В Германии сирота Вернер чинит приёмники так хорошо, что попадает в нацистскую школу, а оттуда на фронт, выслеживать чужие передатчики. В детстве он слушал по радио французские передачи о свете. Короткие главы ведут этих двоих навстречу друг другу, к августу 1944 года, когда город начнут бомбить.
+  retellings:
+    war: >-
+      По одну сторону девочка носит шифровки в батоне, по другую мальчик ищет её передатчик. В мирное время они говорили бы о моллюсках и радиоволнах.
+    guilt_conscience: >-
+      Вернер ни в кого не стреляет, он только решает задачи и молчит, когда бьют друга. Однажды считать это невиновностью станет невозможно.
+    illness_disability: >-
+      Отец вырезает для дочери макет квартала, чтобы она выучила его пальцами, а потом просит саму довести его до дома.
+
 - id: dostoevskiy-idiot
   title: "Идиот"
   author: Фёдор Достоевский
@@ -471,6 +514,27 @@
     survival: >-
       Часы у него идут исправно, поэтому он точно знает: акулы приплывают в пять.
 
+- id: garsia-markes-sto-let-odinochestva
+  title: "Сто лет одиночества"
+  author: Габриэль Гарсиа Маркес
+  year: 1967
+  original_language: es
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [loneliness]
+  tags: [dreamer, family_home, past_era, magic_nearby, long_ago, last_century, thoughtful, ends_tragically, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_sexual_content, note_sexual_violence, note_suicide, note_self_harm, note_death, note_child_death, note_loved_one_death, note_war, note_violence, note_persecution, note_mental_illness, note_alcohol, magical_realism, global_south, literary_puzzle]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Хосе Аркадио Буэндиа и его жена Урсула основывают среди болот селение Макондо, куда цыгане привозят магнит и лёд. Семь поколений их семьи будут носить одни и те же имена, затевать войны, влюбляться в кого нельзя и биться над пергаментами старого цыгана. Здесь болеют бессонницей всем городом, а дождь идёт почти пять лет, и никого это не удивляет. Роман густой, чувственный и взрослый; родословную лучше рисовать с первой главы.
+  retellings:
+    loneliness: >-
+      Дом полон людей, а каждый Буэндиа заперт в своей страсти: один делает золотых рыбок и плавит их обратно, другая ткёт себе саван.
+  hooks:
+    family_secret: >-
+      Сто лет в дальней комнате лежит рукопись на неизвестном языке. Прочесть её сумеет только последний в роду.
+
 - id: gashek-pokhozhdeniya-shveyka
   title: "Похождения бравого солдата Швейка"
   author: Ярослав Гашек
@@ -576,6 +640,26 @@
       Все гордились Гансом, и никто не спросил, отчего он такой бледный. Вина здесь на тех, кто решил, что река, сон и друг мешают учёбе.
     friendship: >-
       Когда единственный друг попадает в опалу, примерный ученик боится к нему подойти. Извиниться окажется важнее, чем остаться первым.
+
+- id: gesse-siddkhartkha
+  title: "Сиддхартха"
+  author: Герман Гессе
+  year: 1922
+  original_language: de
+  genre: fairy_tale
+  age: [15, 17]
+  best_age: 17
+  length: short
+  main_themes: [big_questions]
+  tags: [thinker, rebel, journey, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, moderate, man_lead, boy_lead, some_romance, sure_hit, classic, note_suicide, note_sexual_content, note_loved_one_death, note_alcohol, philosophy, faith, global_south, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В Древней Индии сын брахмана Сиддхартха, всеобщий любимец и лучший ученик, уходит из дома, потому что выученная мудрость его не насыщает. Он живёт с лесными аскетами, встречает самого Будду и отказывается идти даже за ним. Потом будут город, любовь, богатство и отвращение к себе, а потом река и немногословный перевозчик. Короткая напевная притча о человеке, которому всё нужно было испытать самому.
+  retellings:
+    big_questions: >-
+      Знание можно получить от учителя, мудрость нельзя. Сиддхартхе понадобились даже те годы, которые он считал потерянными.
+    vocation: >-
+      Друг остаётся с лучшим на свете наставником, а он идёт дальше один, не зная куда.
 
 - id: gomperts-neponyatnoe-iskusstvo
   title: "Непонятное искусство. От Моне до Бэнкси"
@@ -725,6 +809,47 @@
     friendship: >-
       Рут годами стоит между двумя самыми близкими людьми, и Кэти всё равно остаётся с ней до конца.
 
+- id: isiguro-pogrebennyy-velikan
+  title: "Погребённый великан"
+  author: Кадзуо Исигуро
+  year: 2015
+  original_language: en
+  genre: fantasy
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [big_questions, quest]
+  tags: [protector, journey, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_animal_death, note_illness, note_sexual_violence, knights, dragons, literary_puzzle]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Британия после короля Артура окутана хмарью, от которой люди забывают даже вчерашний день. Старики Аксель и Беатриса смутно помнят, что у них был сын, и отправляются его искать. По пути к ним присоединяются саксонский воин, мальчик со странной раной и дряхлый сэр Гавейн. Говорят, забвение насылает дыхание драконихи. Если её убить, память вернётся, но вместе с ней вернётся всё, что супруги и целые народы когда-то сделали друг другу.
+  retellings:
+    big_questions: >-
+      Чего стоят мир и любовь, если держатся на том, что все всё забыли? И выдержат ли они правду?
+  hooks:
+    quest: >-
+      Двое стариков идут через страну огров в деревню, дороги к которой не помнят, к сыну, лица которого не могут представить.
+
+- id: kafka-prevrashchenie
+  title: "Превращение"
+  author: Франц Кафка
+  year: 1915
+  original_language: de
+  genre: fairy_tale
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [loneliness]
+  tags: [outsider, quiet_observer, family_home, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, note_death, note_domestic_abuse, note_illness, note_hunger, absurd, literary_puzzle]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Коммивояжёр Грегор Замза просыпается огромным насекомым и первым делом беспокоится, что опоздал на поезд. Он один содержал родителей и сестру, а теперь не может даже объяснить им, что внутри остался прежним. Его запирают в комнате, кормят объедками, сначала жалеют, потом стыдятся. Кафка излагает невозможное ровным, деловым тоном, и от этого короткая повесть о самой обыкновенной семье становится по-настоящему жуткой.
+  retellings:
+    loneliness: >-
+      Грегор слышит через дверь каждое слово родных, а им и в голову не приходит, что он понимает.
+    big_questions: >-
+      Любили ли тебя самого или то, что ты приносил в дом? Кафка ставит опыт, который позволяет это проверить.
+
 - id: kalaniti-kogda-dykhanie-rastvoryaetsya
   title: "Когда дыхание растворяется в воздухе"
   author: Пол Каланити
@@ -747,6 +872,26 @@
   hooks:
     real_work: >-
       От первого занятия в анатомичке до операций на мозге: как учатся профессии, в которой разговор с больным бывает труднее разреза.
+
+- id: kalvino-baron-na-dereve
+  title: "Барон на дереве"
+  author: Итало Кальвино
+  year: 1957
+  original_language: it
+  genre: fairy_tale
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [being_different]
+  tags: [rebel, outsider, animals_nature, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_sexual_content, note_animal_death, note_war, note_mental_illness, literary_puzzle, philosophy, books_writing]
+  confirmed_by: https://beta.livelib.ru/review/5393854-baron-na-dereve-italo-kalvino
+  annotation: >-
+    В 1767 году двенадцатилетний Козимо отказывается есть улиток, залезает на дуб и объявляет отцу, что больше не спустится. Слово он держит. Среди ветвей можно охотиться, учиться, тушить пожары, сражаться с пиратами, приохотить к романам разбойника и влюбиться в своенравную соседку. Младший брат, оставшийся на земле, рассказывает о целой жизни человека, который держался от людей на расстоянии и делал для них больше других.
+  retellings:
+    being_different: >-
+      Козимо сам выбрал себе правило и остался ему верен. С высоты нескольких метров землю, по его мнению, видно лучше.
+    parents_conflict: >-
+      Ссора за обедом растягивается на всю жизнь, и всё же мать следит за сыном в подзорную трубу, а он дежурит у её окна, когда она больна.
 
 - id: kandaurova-kak-slushat-muzyku
   title: "Как слушать музыку"
@@ -827,6 +972,26 @@
       Здесь нет ни пыток, ни голода, всем приятно. Бунтарю остаётся требовать странного права: быть несчастным.
     big_questions: >-
       Отдашь ли ты Шекспира, любовь и правду за то, чтобы никогда не страдать? У правителя этого мира очень убедительные доводы.
+
+- id: khanna-solovey
+  title: "Соловей"
+  author: Кристин Ханна
+  year: 2015
+  original_language: en
+  genre: historical
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [war]
+  tags: [rebel, protector, hard_times, family_home, real_world, last_century, moving, gripping, inspiring, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_sexual_content, note_persecution, note_hunger, note_illness, note_neglect, note_alcohol, note_discrimination, second_world_war, holocaust, spies, warrior_girl, father]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Франция, 1940 год. Вианна проводила мужа на фронт и ради дочери готова терпеть всё, даже немецкого офицера на постое. Её восемнадцатилетняя сестра Изабель терпеть не умеет: она разносит листовки, а потом берётся водить сбитых лётчиков через Пиренеи. Сёстры считают друг друга трусихой и сумасбродкой. Но когда начинают увозить еврейских соседей, осторожной Вианне тоже приходится решать, на что она способна.
+  retellings:
+    war: >-
+      Одна сестра идёт ночью через горы, другая стоит в очередях и прячет чужого ребёнка под носом у врага. Смелость нужна обеим одинаково.
+    siblings: >-
+      Они обижены друг на друга с детства и скрывают друг от друга лучшее, что делают.
 
 - id: khansen-na-tsifrovoy-igle
   title: "На цифровой игле"
@@ -1000,6 +1165,26 @@
       Как доказать, что ты жива, если есть свидетельство о твоей смерти и памятник с твоим именем?
     unsolved_mystery: >-
       Беглянка в белом твердит, что знает тайну, способную погубить баронета. Похоже, за это её и заперли.
+
+- id: konetti-vosem-gor
+  title: "Восемь гор"
+  author: Паоло Коньетти
+  year: 2016
+  original_language: it
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [friendship]
+  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, mountains, father, village, parent_loss, friend_loss]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Миланский мальчик Пьетро каждое лето проводит в почти опустевшей альпийской деревне, где дружит с пастухом Бруно. Молчаливый отец таскает сына по вершинам, пока тот в шестнадцать лет не отказывается наотрез. Годы спустя Пьетро получает в наследство развалины высоко в горах, и они с Бруно вдвоём строят там дом. Один будет уезжать до самых Гималаев, другой никогда не покинет свою гору. Неторопливая книга с малым числом слов.
+  retellings:
+    friendship: >-
+      Можно не видеться пятнадцать лет, а потом молча класть стену вдвоём. Труднее принять, что друга не спасёшь от жизни, которую он выбрал.
+    parents_conflict: >-
+      Своего отца Пьетро узнаёт слишком поздно, по записям в тетрадях, оставленных на вершинах.
 
 - id: kovi-7-navykov-tineydzherov
   title: "7 навыков высокоэффективных тинейджеров"
@@ -1233,6 +1418,26 @@
     rivalry: >-
       Чемпион Америки против индейца в сандалиях из покрышки: восемьдесят километров по раскалённым каньонам.
 
+- id: makkalou-poyushchie-v-ternovnike
+  title: "Поющие в терновнике"
+  author: Колин Маккалоу
+  year: 1977
+  original_language: en
+  genre: romance
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [first_love]
+  tags: [dreamer, family_home, past_era, real_world, last_century, moving, gripping, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_sexual_violence, note_death, note_child_death, note_loved_one_death, note_corporal_punishment, note_war, note_animal_death, note_illness, faith, mother, sibling_loss]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Мэгги Клири, единственная дочь в большой бедной семье, переезжает с родными на австралийскую овцеводческую ферму Дрохеда. Матери не до неё, и замечает девочку только молодой священник Ральф. Когда Мэгги вырастает, привязанность становится любовью, но он дал обет и мечтает о кардинальской мантии. Сага охватывает полвека и три поколения женщин, с засухами, пожарами, завещаниями и ошибками, которые дочери повторяют за матерями.
+  retellings:
+    first_love: >-
+      Ральф любит Мэгги и всякий раз выбирает карьеру. Она строит жизнь вокруг этого ожидания и честно признаёт, что выбрала его сама.
+    family_secret: >-
+      Мать и дочь скрывают одно и то же о своих любимых сыновьях и понимают друг друга только через десятки лет.
+
 - id: manro-a-chto-esli
   title: "А что, если?.."
   other_titles: ["А что, если?.. Научные ответы на абсурдные гипотетические вопросы"]
@@ -1427,6 +1632,27 @@
     first_love: >-
       Остров, два кота, каноэ и муж, который просит никогда не заглядывать в одну комнату.
 
+- id: morton-dom-u-ozera
+  title: "Дом у озера"
+  author: Кейт Мортон
+  year: 2015
+  original_language: en
+  genre: detective
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [family_secret, unsolved_mystery]
+  tags: [thinker, investigation, family_home, real_world, last_century, set_today, twist, gripping, moving, ends_well, moderate, woman_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_mental_illness, note_war, note_suicide_mention, note_abduction, note_child_death, note_sexual_content, balls_manors, books_writing, mother]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В 1933 году во время летнего праздника из корнуоллской усадьбы исчезает годовалый Тео, и семья навсегда запирает дом. Через семьдесят лет на заросший сад набредает Сэди Спэрроу, лондонский детектив в вынужденном отпуске. Она пишет сестре мальчика, знаменитой сочинительнице детективов Элис Эдевейн, но та не хочет отвечать: в шестнадцать лет она сама придумала идеальное похищение. Каждый в этой семье знал кусочек правды и молчал.
+  retellings:
+    family_secret: >-
+      Несколько человек семьдесят лет винят себя в одном и том же и молчат, оберегая друг друга. Хватило бы одного разговора.
+  hooks:
+    unsolved_mystery: >-
+      За пыльным окном чашки на столе, словно хозяева вышли на минуту. Они уехали в то лето, когда опустела детская кроватка.
+
 - id: mouet-ne-krichi-volki
   title: "Не кричи: «Волки!»"
   author: Фарли Моуэт
@@ -1448,6 +1674,27 @@
     science: >-
       Может ли крупный зверь прожить на одних мышах? Добросовестный учёный ставит опыт на себе и прилагает рецепт.
 
+- id: moyes-daruyushchiy-zvezdy
+  title: "Дарующий звёзды"
+  author: Джоджо Мойес
+  year: 2019
+  original_language: en
+  genre: historical
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [friendship, real_work]
+  tags: [rebel, big_passion, new_school_moving, among_friends, real_world, last_century, inspiring, moving, warm, ends_well, moderate, woman_lead, much_romance, sure_hit, note_domestic_abuse, note_violence, note_death, note_animal_death, note_sexual_content, note_sexual_violence, note_discrimination, note_alcohol, note_illness, books_writing, horses, girls_friendship, girls_rights, small_town]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Англичанка Элис выходит за красивого американца, чтобы вырваться из дома, и оказывается в шахтёрском городке Кентукки под надзором свёкра. В 1937 году там набирают женщин в конную библиотеку, и она поднимает руку. Вместе с независимой Марджери и ещё тремя помощницами Элис возит книги по горным хижинам в любую погоду. Хозяину шахты не нравятся ни читающие бедняки, ни непослушная невестка, и скоро у него появляется повод для расправы.
+  retellings:
+    friendship: >-
+      Когда Элис приходит ночью с разбитым лицом, подруга без расспросов стелет ей постель. Позже настанет её очередь не отступиться.
+  hooks:
+    real_work: >-
+      Библиотекарь здесь встаёт затемно, набивает книгами седельные сумки и едет вброд через ручей к читателю, который встречает с ружьём.
+
 - id: nayt-prodavets-obuvi
   title: "Продавец обуви"
   other_titles: ["Продавец обуви. История компании Nike, рассказанная ее основателем"]
@@ -1468,6 +1715,25 @@
   hooks:
     real_work: >-
       На переговорах в Японии его спрашивают, какую фирму он представляет. Фирмы нет. Название приходится выдумать, не вставая со стула.
+
+- id: nortap-12-let-rabstva
+  title: "12 лет рабства"
+  other_titles: ["Двенадцать лет рабства"]
+  author: Соломон Нортап
+  year: 1853
+  original_language: en
+  genre: memoir
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [injustice_repression]
+  tags: [outsider, past_era, hard_times, real_world, long_ago, dark, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, classic, note_persecution, note_discrimination, note_violence, note_abduction, note_sexual_violence, note_death, note_hunger, note_illness, note_alcohol, note_suicide_mention]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Соломон Нортап, свободный чернокожий скрипач из штата Нью-Йорк, в 1841 году соглашается на выгодные гастроли и просыпается в цепях. Его продают в Луизиану под чужим именем, а за слова о свободе избивают. Он рубит тростник, собирает хлопок, скрывает, что умеет писать, и годами ищет человека, которому можно доверить письмо домой. Нортап описывает хозяев и товарищей по несчастью точно и сдержанно, как свидетель под присягой.
+  retellings:
+    injustice_repression: >-
+      Среди хозяев Нортапу встретился и добрый человек, но рабом он оставался и у него. Дело в законе, который позволяет владеть людьми.
 
 - id: oakli-dumay-kak-matematik
   title: "Думай как математик"
@@ -1593,6 +1859,26 @@
     comic_trouble: >-
       Ночь, буря, гаснет свеча, в старинном шкафу найдена рукопись. Утром выяснится, что это счёт из прачечной.
 
+- id: pelevin-zatvornik-i-shestipalyy
+  title: "Затворник и Шестипалый"
+  author: Виктор Пелевин
+  year: 1990
+  original_language: ru
+  genre: fairy_tale
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [big_questions, against_the_system]
+  tags: [outsider, thinker, journey, magic_nearby, timeless, thoughtful, funny, twist, inspiring, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_death, satire, philosophy, absurd]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Шестипалого изгнали из общества за лишние пальцы, и на краю мира он встречает Затворника, который считает светила и утверждает, что миров много. Пока остальные борются за место у кормушки, эти двое перебираются через Стену Мира, беседуют с крысой и упражняются с гайками, сами не зная зачем. Приближается решительный этап, которого все ждут с воодушевлением. Кто такие герои и где они живут, читатель понимает не сразу.
+  retellings:
+    big_questions: >-
+      Если весь известный мир едет по конвейеру, стоит заняться тем, что кажется совершенно бесполезным. Например, выяснить, что такое полёт.
+    against_the_system: >-
+      Общество здесь устроено просто: чем ближе к кормушке, тем больше уважения. Вопрос, куда всё это движется, задают только изгнанные.
+
 - id: perelman-zanimatelnaya-fizika
   title: "Занимательная физика"
   author: Яков Перельман
@@ -1651,6 +1937,29 @@
   hooks:
     survival: >-
       Однажды у таёжных отшельников вымерз весь урожай и уцелел единственный колосок ржи. Его сторожили днём и ночью.
+
+- id: petrosyan-dom-v-kotorom
+  title: "Дом, в котором…"
+  author: Мариам Петросян
+  year: 2009
+  original_language: ru
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [growing_up, being_different]
+  tags: [outsider, dreamer, among_friends, school_life, magic_nearby, uncanny_world, timeless, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, note_child_death, note_death, note_violence, note_bullying, note_illness, note_mental_illness, note_alcohol, note_drugs, note_self_harm, note_suicide, note_neglect, note_sexual_content, note_frightening, note_domestic_abuse, boarding_school, magical_realism, literary_puzzle, mobility, blind_deaf, team_of_friends]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Курильщика выгоняют из образцовой группы интерната для детей-инвалидов за красные кроссовки. Он попадает в четвёртую, к Сфинксу, Слепому и неумолкающему Табаки, и ничего не может понять. Здесь у всех клички, на стенах пишут новости, по ночам рассказывают сказки, а у самого Дома есть изнанка, куда уходят некоторые жильцы. Близится выпуск, которого боятся больше смерти. Объяснять автор ничего не станет: в эту книгу вселяются надолго.
+  retellings:
+    growing_up: >-
+      Мир за забором здесь называют Наружностью и стараются о нём не говорить. Каждому придётся решить, выйти туда или не взрослеть вовсе.
+    being_different: >-
+      Коляска или слепота в Доме никого не интересуют. Интересно, какую сказку ты расскажешь, когда погасят свет.
+  hooks:
+    other_world: >-
+      Иногда ночной коридор зарастает травой и становится Лесом. Одних туда забрасывает, другие умеют ходить сами.
 
 - id: primachenko-k-sebe-nezhno
   title: "К себе нежно"
@@ -1753,6 +2062,27 @@
     swashbuckling: >-
       Рыцарь королевы Елизаветы, раб на вёслах, гроза Средиземного моря в тюрбане. Всё это один человек, и он плывёт домой.
 
+- id: safon-ten-vetra
+  title: "Тень ветра"
+  author: Карлос Руис Сафон
+  year: 2001
+  original_language: es
+  series: "Кладбище Забытых Книг"
+  genre: detective
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [unsolved_mystery, family_secret]
+  tags: [dreamer, investigation, real_world, last_century, gripping, dark, twist, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_content, note_domestic_abuse, note_persecution, note_war, note_frightening, note_suicide_mention, note_sexual_violence, note_alcohol, books_writing, literary_puzzle, father]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Барселона, 1945 год. Отец приводит десятилетнего Даниеля на Кладбище Забытых Книг, и мальчик выбирает там роман никому не известного Хулиана Каракса. Вскоре выясняется, что человек без лица разыскивает и сжигает все книги этого автора. Подрастая, Даниель вместе с болтливым бродягой Фермином распутывает историю давней запретной любви, и она пугающе напоминает его собственную. За ними следит инспектор, которого боится весь город.
+  hooks:
+    unsolved_mystery: >-
+      Под твоим окном курит незнакомец, точь-в-точь как в романе, который ты читал ночью. В романе это был дьявол.
+    family_secret: >-
+      Заколоченный особняк, письмо, не дошедшее до адресата, и причина, по которой двоим нельзя было даже смотреть друг на друга.
+
 - id: saks-chelovek-kotoryy-prinyal-zhenu
   title: "Человек, который принял жену за шляпу"
   author: Оливер Сакс
@@ -1774,6 +2104,24 @@
     science: >-
       Профессор подробно описывает предмет с пятью выростами и не может догадаться, что это перчатка. Глаза у него в порядке. Что же сломалось?
 
+- id: sanaev-pokhoronite-menya-za-plintusom
+  title: "Похороните меня за плинтусом"
+  author: Павел Санаев
+  year: 1996
+  original_language: ru
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [unsafe_home]
+  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, grandparents, mother, overprotection, soviet_life, step_parent]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Второклассник Саша Савельев живёт у бабушки, которая уверена, что к шестнадцати годам он сгниёт. Она кутает его, лечит от всего сразу, осыпает проклятиями и любит до исступления. Маму к нему пускают редко, и эти часы Саша бережёт как единственное счастье. Сначала его рассказы о купании и прогулках кажутся очень смешными, потом становится видно, что взрослые рвут ребёнка друг у друга, а ему приходится подыгрывать сильнейшему.
+  retellings:
+    unsafe_home: >-
+      Бабушка отдала бы за Сашу жизнь, и она же каждый день его унижает. Любовь не делает такое обращение нормальным, и ребёнок в нём не виноват.
+
 - id: saydz-tsarstvo-lda
   title: "Царство льда"
   author: Хэмптон Сайдз
@@ -1793,6 +2141,44 @@
       Неделю моряки волокут шлюпки на юг. Потом капитан определяется по солнцу и узнаёт, что лёд всё это время уносил их на север.
     voyage: >-
       Экспедиция с лампами Эдисона и библиотекой на борту плывёт к тёплому морю на полюсе. В него верят все учёные, но его нет.
+
+- id: sepulveda-starik-kotoryy-chital
+  title: "Старик, который читал любовные романы"
+  author: Луис Сепульведа
+  year: 1989
+  original_language: es
+  genre: adventure
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [survival]
+  tags: [quiet_observer, animals_nature, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_alcohol, note_sexual_content, global_south, wild_animals, ecology, books_writing, wilderness]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Антонио Хосе Боливар живёт в хижине на краю амазонской сельвы и по слогам читает романы о несчастной любви, которые дважды в год привозит ему зубной врач. Лес он знает как никто: его учили индейцы шуар. Когда заезжий охотник убивает детёнышей ягуара и самка начинает мстить людям, толстый мэр заставляет старика идти по её следу. Ему предстоит поединок со зверем, которого он понимает и уважает больше, чем своих спутников.
+  hooks:
+    survival: >-
+      Ливень, ночь, старик лежит под перевёрнутым каноэ, а по днищу над ним ходит ягуар.
+
+- id: setterfild-trinadtsataya-skazka
+  title: "Тринадцатая сказка"
+  author: Диана Сеттерфилд
+  year: 2006
+  original_language: en
+  genre: detective
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [family_secret, unsolved_mystery]
+  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, twins, books_writing, balls_manors, sibling_loss]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Знаменитая писательница Вида Винтер всю жизнь лгала журналистам о своём прошлом, а перед смертью зовёт в биографы тихую дочь букиниста Маргарет Ли. Её рассказ ведёт в запущенную усадьбу Анджелфилд, где росли одичавшие девочки-близнецы, пропала гувернантка и случился пожар. Маргарет проверяет каждое слово и чувствует, что в истории кого-то не хватает. У неё есть и своя причина слушать про близнецов затаив дыхание.
+  hooks:
+    family_secret: >-
+      Старуха говорит о своём детстве то они, то мы и лишь с какого-то дня начинает говорить я. Следи за местоимениями.
+    unsolved_mystery: >-
+      Гувернантка своими глазами видит обеих девочек в саду, хотя одна из них в это время совсем в другом месте.
 
 - id: sharapova-neuderzhimaya
   title: "Неудержимая. Моя жизнь"
@@ -1919,6 +2305,51 @@
   hooks:
     swashbuckling: >-
       Неизвестный рыцарь с вырванным дубом на щите вызывает сильнейшего бойца турнира. Острым концом копья, то есть насмерть.
+
+- id: steynbek-k-vostoku-ot-edema
+  title: "К востоку от Эдема"
+  other_titles: ["На восток от Эдема", "К востоку от рая"]
+  author: Джон Стейнбек
+  year: 1952
+  original_language: en
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [siblings, big_questions]
+  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, twins, in_shadow, father, mother, philosophy]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Адам Траск приезжает в калифорнийскую долину строить рай для жены, а та стреляет в него и бросает новорождённых близнецов. Мальчики растут, считая мать умершей. Светлого Арона любят все; хмурый Кэл отчаянно добивается отцовской любви и боится, что унаследовал зло. В двух поколениях семьи повторяется история Каина и Авеля, и мудрый слуга-китаец ищет в ней одно слово, от которого зависит, обречён ли человек.
+  retellings:
+    siblings: >-
+      Один сын дарит отцу всё, что заработал, и слышит, что лучше бы он был как брат. Из такой минуты, по Стейнбеку, растёт почти всё зло.
+    big_questions: >-
+      Дурная кровь ничего не решает: человеку не обещано и не приказано победить зло в себе, но он может.
+    family_secret: >-
+      Кэл узнаёт, кто его мать, и должен решить, что делать с правдой, которой брат не выдержит.
+
+- id: steynbek-o-myshakh-i-lyudyakh
+  title: "О мышах и людях"
+  author: Джон Стейнбек
+  year: 1937
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 15
+  length: short
+  main_themes: [friendship]
+  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, rich_and_poor]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    По Калифорнии времён Великой депрессии бредут двое батраков: сметливый Джордж и великан Ленни с разумом ребёнка. Ленни любит гладить всё мягкое и не чувствует своей силы, поэтому им уже приходилось бежать. По вечерам Джордж рассказывает ему про их будущую ферму с кроликами. На новом ранчо мечта вдруг становится почти достижимой, надо только продержаться месяц без беды. Сто страниц, после которых трудно говорить.
+  retellings:
+    friendship: >-
+      Джордж каждый день ворчит, как легко жилось бы ему одному. Но на всём ранчо только этим двоим есть о ком заботиться.
+    loneliness: >-
+      Старик, чернокожий конюх, хозяйская невестка по очереди выговариваются перед тем, кто ничего не поймёт: больше слушать некому.
+    poverty: >-
+      Мечта у них крошечная, домик и клочок земли. Для людей с одеялом за спиной и она почти сказка.
 
 - id: stoker-drakula
   title: "Дракула"
@@ -2070,6 +2501,27 @@
     first_love: >-
       Наташа за несколько дней губит собственное счастье и думает, что жизнь кончена. Впереди у неё ещё два тома.
 
+- id: toulz-dzhentlmen-v-moskve
+  title: "Джентльмен в Москве"
+  author: Амор Тоулз
+  year: 2016
+  original_language: en
+  genre: historical
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [injustice_repression]
+  tags: [protector, thinker, hard_times, among_friends, real_world, last_century, warm, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, note_suicide, note_persecution, note_loved_one_death, note_death, note_alcohol, note_sexual_content, soviet_life, russian_history, foster_family, cooking, stalin_terror]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В 1922 году трибунал приговаривает графа Александра Ростова к пожизненному аресту в гостинице «Метрополь»: шаг за дверь означает расстрел. Из роскошного номера его переселяют на чердак. Граф решает не сдаваться обстоятельствам, заводит дружбу с девятилетней Ниной, у которой есть ключ от всех дверей, становится официантом, а потом и приёмным отцом. За окнами проходят тридцать советских лет, увиденных американцем немного сказочно.
+  retellings:
+    injustice_repression: >-
+      У графа отняли имение, город и даже улицу. Манеры, любопытство и умение быть нужным конфисковать не удалось.
+  hooks:
+    quiet_joys: >-
+      Трое друзей три года добывают пятнадцать продуктов, чтобы однажды ночью сварить на гостиничной кухне настоящий буйабес.
+
 - id: uells-voyna-mirov
   title: "Война миров"
   author: Герберт Уэллс
@@ -2153,6 +2605,29 @@
     vocation: >-
       Девушка, не слышавшая о Холокосте до первого курса, становится историком. Спросить о непонятном при всех было стыдно и необходимо.
 
+- id: vodolazkin-aviator
+  title: "Авиатор"
+  author: Евгений Водолазкин
+  year: 2016
+  original_language: ru
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [time_travel, guilt_conscience]
+  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Иннокентий Платонов приходит в себя в больнице, ничего не помня, и по совету врача записывает всё, что всплывает: дачу в Сиверской, первые аэропланы, девушку Анастасию, Соловки. Он ровесник века, а на упаковке таблеток стоят девяностые годы. Пока газеты делают из него сенсацию, он пытается сохранить то, чего нет в учебниках: звуки и запахи своего времени. И подбирается к воспоминанию, которого боится.
+  retellings:
+    guilt_conscience: >-
+      Можно быть жертвой страшного времени и всё-таки иметь собственную вину. Иннокентий отказывается списывать её на эпоху.
+    injustice_repression: >-
+      Донос соседа, ночной обыск, лагерь на островах: большой террор складывается из поступков отдельных людей.
+  hooks:
+    time_travel: >-
+      Он помнит, как звучал Петербург до революции, на вид ему тридцать, а за окном палаты 1999 год.
+
 - id: vuychich-zhizn-bez-granits
   title: "Жизнь без границ"
   other_titles: ["Жизнь без границ. Путь к потрясающе счастливой жизни"]
@@ -2173,3 +2648,45 @@
       Чтобы подняться с пола, Ник упирается лбом в книгу и понемногу выпрямляется. Он показывает это со сцены, потому что с первого раза не выходило и у него.
     self_acceptance: >-
       Мальчик каждый вечер молился о руках и ногах. Тело осталось прежним, а жить стало можно, когда он первым заговорил с одноклассниками.
+
+- id: yakhina-eshelon-na-samarkand
+  title: "Эшелон на Самарканд"
+  author: Гузель Яхина
+  year: 2021
+  original_language: ru
+  genre: historical
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [orphan_adoption, voyage]
+  tags: [protector, journey, hard_times, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, man_lead, some_romance, niche, note_hunger, note_child_death, note_death, note_illness, note_violence, note_neglect, note_sexual_content, note_sexual_violence, note_war, note_animal_death, note_suicide_mention, note_mental_illness, note_alcohol, russian_history, orphanage, road_trip]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Осенью 1923 года фронтовик Деев должен вывезти пятьсот детей из голодающей Казани в Самарканд. Вагоны собраны по тупикам, еды на три дня, обуви нет вовсе, а он вопреки суровой комиссарше Белой берёт ещё и лежачих. Четыре тысячи вёрст Деев выпрашивает и выбивает крупу, мыло и мясо у чекистов, казаков и басмачей. Доедут не все. Но люди, привыкшие убивать друг друга, один за другим помогают этому поезду.
+  retellings:
+    orphan_adoption: >-
+      У этих детей нет ничего своего, кроме кличек, и они сочиняют их с гордостью. Начальник эшелона бьётся за каждого, даже за безнадёжных.
+  hooks:
+    voyage: >-
+      Чтобы дети дошли до вокзала, он одалживает у кавалеристов пятьсот пар сапог. А впереди ещё шесть недель пути и пустыня.
+
+- id: yakhina-zuleykha-otkryvaet-glaza
+  title: "Зулейха открывает глаза"
+  author: Гузель Яхина
+  year: 2015
+  original_language: ru
+  genre: historical
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [injustice_repression]
+  tags: [quiet_observer, protector, hard_times, journey, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_persecution, note_death, note_child_death, note_loved_one_death, note_domestic_abuse, note_hunger, note_violence, note_sexual_content, note_sexual_violence, note_animal_death, note_mental_illness, note_alcohol, stalin_terror, mother, ethnic_roots, wilderness]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Зимой 1930 года татарскую крестьянку Зулейху, привыкшую молча служить мужу и свекрови, раскулачивают и отправляют в Сибирь. После полугода в теплушке горстку выживших высаживают на пустом берегу Ангары. Крестьянам, ленинградским интеллигентам и полубезумному профессору предстоит зимовать в землянке под началом коменданта, который застрелил её мужа. Здесь Зулейха родит сына, научится охотиться и впервые станет решать за себя.
+  retellings:
+    injustice_repression: >-
+      Людей выбросили в тайгу как строчки из списка. То, что Зулейха там распрямилась, её заслуга и никак не оправдание тем, кто её сослал.
+  hooks:
+    survival: >-
+      Тридцать человек, несколько пил, один револьвер и сибирская зима впереди. Баржа за ними не вернётся.
