@@ -82,6 +82,27 @@
     intrigue: >-
       На безоружную планету идёт вражеский флот, а её мэр спокойно сидит в гостях у противника и ждёт полуночи.
 
+- id: bakh-chayka-dzhonatan-livingston
+  title: "Чайка по имени Джонатан Ливингстон"
+  other_titles: ["Чайка Джонатан Ливингстон"]
+  author: Ричард Бах
+  year: 1970
+  original_language: en
+  genre: fairy_tale
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [vocation, being_different]
+  tags: [dreamer, outsider, big_passion, animals_nature, magic_nearby, timeless, inspiring, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_suicide_mention, philosophy, wild_animals, aviation]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Чайки летают, чтобы добывать еду, и только Джонатан Ливингстон летает ради самого полёта. Он целыми днями отрабатывает пике, разбивается о воду, огорчает родителей и наконец ставит рекорд скорости. Стая за это приговаривает его к изгнанию. В одиночестве Джонатан продолжает учиться и узнаёт, что предел лежит гораздо дальше, чем он думал. Притчу написал лётчик, и читается она за час.
+  retellings:
+    vocation: >-
+      После очередного падения Джонатан обещает себе стать нормальной чайкой. Обещания хватает до первой новой идеи.
+    being_different: >-
+      Стая изгоняет того, кому мало рыбьих голов. Джонатана печалит только одно: остальные так и не узнают, на что способны их крылья.
+
 - id: belov-dvizhenie-vverkh
   title: "Движение вверх"
   author: Сергей Белов
@@ -142,6 +163,26 @@
       Шестьдесят пять дней в резиновой лодке посреди океана, на завтрак сок, выжатый из рыбы. Причём кораблекрушение доктор устроил себе сам.
     voyage: >-
       От Канарских островов через всю Атлантику под парусом размером с простыню, да ещё с ошибкой в расчётах долготы.
+
+- id: bredberi-chelovek-v-kartinkakh
+  title: "Человек в картинках"
+  author: Рэй Брэдбери
+  year: 1951
+  original_language: en
+  genre: science_fiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [space]
+  tags: [dreamer, family_home, journey, future_science, set_in_future, thoughtful, twist, scary, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_loved_one_death, note_suicide, note_frightening, note_mental_illness, note_discrimination, note_war, aliens]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Рассказчик ночует у дороги рядом с бродягой, чья кожа сплошь покрыта рисунками. В темноте они оживают, и каждый показывает свою историю. Детская комната превращается в африканский вельд со слишком настоящими львами; космонавты разлетаются от взорванной ракеты и договаривают по радио; на Венере никогда не кончается дождь; дети всей страны играют во вторжение. Рассказы короткие, и у многих финал бьёт наотмашь.
+  hooks:
+    space: >-
+      Ракеты больше нет, люди в скафандрах падают в разные стороны, и радио будет работать ещё около часа. О чём они станут говорить?
+    robots: >-
+      Умный дом кормит детей, купает и развлекает. Однажды родители решают его выключить, и дети просят их заглянуть в детскую.
 
 - id: bronshteyn-solnechnoe-veshchestvo
   title: "Солнечное вещество"
@@ -246,6 +287,26 @@
     anxiety: >-
       Чем упорнее выгоняешь тревогу, тем больше места она занимает. Важное дело можно делать и вместе с ней.
 
+- id: dal-absolyutno-neozhidannye-istorii
+  title: "Абсолютно неожиданные истории"
+  author: Роальд Даль
+  year: 1979
+  original_language: en
+  genre: humour
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue]
+  tags: [family_home, real_world, last_century, twist, funny, dark, gripping, ends_bittersweet, moderate, man_lead, woman_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_frightening, note_animal_death, note_bullying, note_corporal_punishment, satire, lies]
+  confirmed_by: https://beta.livelib.ru/review/877446-absolyutno-neozhidannye-istorii-roald-dal
+  annotation: >-
+    Автор «Матильды» писал и для взрослых, причём с тем же злорадным удовольствием. Старичок у бассейна предлагает пари: его автомобиль против вашего мизинца. Милая хозяйка пансиона никак не расстанется с прежними постояльцами. Примерная жена угощает ужином полицейских, которые ищут орудие убийства. В этих рассказах воспитанные люди вежливо делают друг другу ужасные вещи, а всё самое главное случается в последнем абзаце.
+  hooks:
+    intrigue: >-
+      Каждый здесь придумал безупречный план: как выиграть пари, надуть простака или объяснить мужу норковую шубу. Дочитай до последней строчки.
+    temptation: >-
+      Зажигалка должна сработать десять раз подряд, и машина твоя. Руку на всякий случай привяжут к столу.
+
 - id: dik-mechtayut-li-androidy
   title: "Мечтают ли андроиды об электроовцах?"
   other_titles: ["Бегущий по лезвию", "Снятся ли андроидам электроовцы?"]
@@ -329,6 +390,26 @@
       Одну он любит, другую жалеет так, что не может оставить. Сострадание, принятое за любовь, ранит всех троих.
     big_questions: >-
       На что потратить последние пять минут перед казнью? Князь рассказывает это барышням после завтрака, а автор знал по себе.
+
+- id: doyl-priklyucheniya-sherloka-kholmsa
+  title: "Приключения Шерлока Холмса"
+  author: Артур Конан Дойл
+  year: 1892
+  original_language: en
+  genre: detective
+  age: [11, 17]
+  best_age: 13
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, short_stories, note_death, note_drugs, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_suicide_mention, note_abduction, balls_manors, heist]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    На Бейкер-стрит приходят люди с делами, над которыми полиция только посмеялась бы. Одному платили за переписывание энциклопедии, потому что он рыжий; другая слышит по ночам тихий свист, как перед смертью сестры; в зобу рождественского гуся нашёлся драгоценный камень. Шерлок Холмс по рукаву и шляпе узнаёт о человеке всё, а доктор Ватсон записывает. Двенадцать рассказов, каждый на полчаса, и улики всегда лежат на виду.
+  hooks:
+    whodunit: >-
+      Шнур от звонка, который никуда не ведёт, кровать, привинченная к полу, и блюдце молока в доме без кошки. Холмс уже всё понял. А ты?
+    unsolved_mystery: >-
+      Кому и зачем понадобилось основать Союз рыжих, а через два месяца внезапно его распустить?
 
 - id: dronfild-malchik-kotoryy-poshel-v-osventsim
   title: "Мальчик, который пошёл в Освенцим вслед за отцом"
@@ -1083,6 +1164,49 @@
     first_love: >-
       Он запрещает ей трогать своих лошадей, она угоняет их посреди Лондона. Так хорошо ссориться им больше не с кем.
 
+- id: kheyli-na-grani-katastrofy
+  title: "На грани катастрофы"
+  other_titles: ["Взлётно-посадочная полоса 08"]
+  author: Артур Хейли, Джон Кастл
+  year: 1958
+  original_language: en
+  genre: adventure
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [thriller]
+  tags: [protector, journey, real_world, last_century, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, note_illness, aviation, disaster, ordinary_hero]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Ночной рейс летит в Ванкувер, на ужин предлагают мясо или рыбу. Вскоре все, кто выбрал рыбу, тяжело заболевают, в том числе оба пилота. Среди пассажиров находится один человек, сидевший за штурвалом: торговец грузовиками Джордж Спенсер, который много лет назад водил истребитель. Теперь ему надо посадить четырёхмоторный лайнер по подсказкам с земли, а помогать будет стюардесса. Действие занимает несколько часов, чтение примерно столько же.
+  retellings:
+    fear_courage: >-
+      Спенсер мокрый от ужаса и уверен, что не справится. Голос в наушниках даёт ему одно маленькое действие за другим, и он их выполняет.
+  hooks:
+    thriller: >-
+      Стюардесса идёт по салону и с улыбкой спрашивает, не умеет ли кто-нибудь водить самолёт. Просто так, помочь с радио.
+
+- id: khigasino-magazin-chudes-namiya
+  title: "Магазин чудес «Намия»"
+  author: Кэйго Хигасино
+  year: 2012
+  original_language: ja
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [everyday_magic, vocation]
+  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, east_asia, magical_realism, orphanage, music]
+  confirmed_by: https://mybook.ru/author/kejgo-higasino/magazin-chudes-namiya
+  annotation: >-
+    Трое молодых воришек прячутся до утра в заброшенной лавке, и в щель для почты падает письмо с просьбой о совете. Когда-то старый хозяин отвечал здесь всем желающим. Парни от скуки пишут ответ и понимают, что переписываются с прошлым. Спортсменка выбирает между Олимпиадой и больным женихом, музыкант между мечтой и отцовской рыбной лавкой. Советчики из воров грубые, но к рассвету все истории сойдутся, в том числе их собственная.
+  retellings:
+    vocation: >-
+      Старый лавочник заметил, что просящий совета обычно уже всё решил. А чистый лист вместо карты значит, что нарисовать можно любую дорогу.
+  hooks:
+    everyday_magic: >-
+      Опусти ответ в ящик для молока, и через секунду его прочтут тридцать с лишним лет назад.
+
 - id: khoking-kratkie-otvety
   title: "Краткие ответы на большие вопросы"
   author: Стивен Хокинг
@@ -1105,6 +1229,26 @@
       Хокинг устроил вечеринку для путешественников во времени, а приглашения разослал после неё. Никто не пришёл, и он объясняет почему.
     space: >-
       Что станет с тем, кто упадёт в чёрную дыру, почему молчат инопланетяне и когда нам пора будет съезжать с Земли.
+
+- id: khvan-kurochka-kotoraya-mechtala-letat
+  title: "Курочка, которая мечтала летать"
+  author: Хван Сонми
+  year: 2000
+  original_language: ko
+  genre: fairy_tale
+  age: [11, 17]
+  best_age: 12
+  length: short
+  main_themes: [animal_heroes]
+  tags: [outsider, protector, animals_nature, magic_nearby, timeless, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_animal_cruelty, mother, foster_family, east_asia, wild_animals]
+  annotation: >-
+    Несушка из тесной клетки сама придумала себе имя и мечтает об одном: высидеть хотя бы одно яйцо. Её выбрасывают как негодную, со двора гонят, в полях караулит голодный хищник. Однажды она находит в зарослях чужое яйцо, и вылупляется из него утёнок. Растить его придётся без крыши над головой, зная, что когда-нибудь над озером пролетит его настоящая стая. Короткая корейская притча, над которой плачут и дети, и взрослые.
+  retellings:
+    orphan_adoption: >-
+      Она не умеет ни плавать, ни летать, а сын умеет. Матерью это ей быть не мешает, даже когда пора его отпустить.
+  hooks:
+    animal_heroes: >-
+      Ощипанная курица, никогда не ходившая по земле, выходит против хищника, которого боится весь двор.
 
 - id: kin-ischezayushchaya-lozhka
   title: "Исчезающая ложка"
@@ -1145,6 +1289,27 @@
       Все начинали с подражания, даже Битлз. Повтори любимых мастеров и посмотри, где не вышло похоже: там и начинается твоё.
     vocation: >-
       Необязательно выбирать одно увлечение и отрезать остальные. То, чем занимаешься между делом, часто и становится делом.
+
+- id: koelo-alkhimik
+  title: "Алхимик"
+  author: Пауло Коэльо
+  year: 1988
+  original_language: pt
+  genre: fairy_tale
+  age: [13, 17]
+  best_age: 15
+  length: short
+  main_themes: [vocation]
+  tags: [dreamer, journey, magic_nearby, timeless, inspiring, thoughtful, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_war, treasure, philosophy, global_south, faith]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Андалузскому пастуху Сантьяго дважды снится клад у египетских пирамид. Он продаёт овец, переплывает пролив и в первый же день остаётся без гроша в чужом городе. Дальше будут лавка хрусталя, караван через Сахару, девушка у колодца и алхимик, который учит слушать собственное сердце. На каждой остановке можно остаться и жить неплохо. Простая притча на один вечер, с которой многие начинают читать взрослые книги.
+  retellings:
+    vocation: >-
+      Торговец хрусталём всю жизнь мечтает о Мекке и нарочно туда не едет. Глядя на него, пастух решает идти дальше.
+  hooks:
+    voyage: >-
+      Через всю пустыню за кладом из сна. Где он зарыт на самом деле, скажет человек, который в сны не верит.
 
 - id: kollinz-zhenshchina-v-belom
   title: "Женщина в белом"
@@ -1230,6 +1395,24 @@
   hooks:
     survival: >-
       Палатки в нескольких сотнях метров, но в ночной буре не видно собственных ботинок, а кислород кончился. Высота почти восемь тысяч.
+
+- id: kristi-smert-na-nile
+  title: "Смерть на Ниле"
+  author: Агата Кристи
+  year: 1937
+  original_language: en
+  genre: detective
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, investigation, journey, real_world, last_century, gripping, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, closed_circle, love_triangle, global_south]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Линнет Риджуэй молода, красива, сказочно богата и только что вышла замуж за жениха лучшей подруги. Брошенная Жаклин следует за молодожёнами по всему Египту и не скрывает, что носит в сумочке пистолет. Когда на нильском пароходе Линнет находят застреленной, оказывается, что именно у Жаклин безупречное алиби. Зато причины желать этой смерти есть у половины пассажиров, среди которых отдыхает Эркюль Пуаро.
+  hooks:
+    whodunit: >-
+      Девушка вслух обещала убить соперницу, и соперница убита. Вот только всю ту ночь девушка провела под присмотром сиделки.
 
 - id: kronin-tsitadel
   title: "Цитадель"
@@ -1755,6 +1938,29 @@
   hooks:
     science: >-
       Почему решение приходит в душе или на прогулке, когда о задаче уже не думаешь, и как устраивать это нарочно.
+
+- id: ogava-lyubimoe-uravnenie-professora
+  title: "Любимое уравнение профессора"
+  author: Ёко Огава
+  year: 2003
+  original_language: ja
+  genre: realism
+  age: [13, 17]
+  best_age: 16
+  length: medium
+  main_themes: [quiet_joys, loved_one_ill]
+  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, maths_physics, east_asia, dementia, mother]
+  confirmed_by: https://beta.livelib.ru/review/5202769-lyubimoe-uravnenie-professora-joko-ogava
+  annotation: >-
+    После аварии память старого математика держит только восемьдесят минут, и его пиджак увешан записками. Каждое утро он заново знакомится с домработницей и спрашивает размер её обуви, чтобы сказать об этом числе что-нибудь хорошее. Узнав, что её десятилетний сын сидит дома один, Профессор велит приводить мальчика и зовёт его Коренёк. Так начинается дружба на троих, с простыми числами, ужинами и бейсболом по радио.
+  retellings:
+    loved_one_ill: >-
+      Завтра Профессор их не вспомнит, и мать с сыном уговариваются никогда не говорить ему, что он это уже рассказывал.
+  hooks:
+    quiet_joys: >-
+      День твоего рождения и номер на его часах оказываются дружественными числами. Ради таких открытий здесь откладывают ужин.
+    science: >-
+      Как быстро сложить все числа от одного до десяти? Домработница думает над этим неделю и впервые чувствует, что математика красива.
 
 - id: orlin-matematika-s-duratskimi-risunkami
   title: "Математика с дурацкими рисунками"
@@ -2402,16 +2608,16 @@
   age: [14, 17]
   best_age: 16
   length: medium
-  main_themes: [temptation, unsolved_mystery]
+  main_themes: [unsolved_mystery, temptation]
   tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Пришельцы побывали на Земле и улетели, оставив Зону, полную смертельных ловушек и непонятных вещей. Рэдрик Шухарт — сталкер: он ползает туда по ночам и продаёт добычу, потому что надо кормить жену и дочку, которая всё меньше похожа на человека. Говорят, в глубине Зоны лежит Золотой шар, исполняющий желания. Рэдрик знает дорогу и знает, чем за неё платят. Не знает он только, о чём попросить.
   retellings:
-    temptation: >-
-      Ради заветного желания Рэдрик готов на подлость, а дойдя до цели, обнаруживает, что своих слов у него нет.
     big_questions: >-
       Что, если нас даже не заметили, а великие загадки — просто мусор, оставшийся после чужой стоянки?
+    temptation: >-
+      Рэдрик не раз зарекается ходить в Зону, и каждый раз находится причина: деньги, семья, последняя надежда. Цена тоже растёт с каждым разом.
   hooks:
     unsolved_mystery: >-
       Обычный пустырь, ржавые грузовики, тишина. Прежде чем сделать шаг, брось гайку и посмотри, как она полетит.
@@ -2562,6 +2768,29 @@
     loneliness: >-
       Бывает, что друзей нет только потому, что очень страшно подойти. Это навык, и его тренируют понемногу.
 
+- id: van-pelt-neobychayno-umnye-sozdaniya
+  title: "Необычайно умные создания"
+  author: Шелби Ван Пелт
+  year: 2022
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [animal_friend, grief]
+  tags: [quiet_observer, animals_nature, real_world, magic_nearby, set_today, warm, moving, funny, ends_well, easy, woman_lead, creature_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_suicide_mention, note_neglect, note_drugs, note_alcohol, sea, small_town, vets_zoos, grandparents]
+  confirmed_by: https://beta.livelib.ru/review/4366346-neobychajno-umnye-sozdaniya-shelbi-van-pelt
+  annotation: >-
+    Семидесятилетняя Това по вечерам моет полы в океанариуме: так легче не думать о сыне, который тридцать лет назад пропал в море. Однажды она выпутывает из проводов сбежавшего осьминога Марцелла. Тот умеет читать, невысоко ставит людей и знает о той давней ночи то, чего не знает она. Тем временем в городок приезжает невезучий Кэмерон, ищущий отца. Жить осьминогу осталось недолго, а люди никак не заметят очевидного.
+  retellings:
+    animal_friend: >-
+      Това никому не выдаёт ночных прогулок Марцелла, и он решает отплатить ей тем, на что способен только осьминог.
+    grief: >-
+      Тридцать лет Това справляется с горем при помощи швабры и никого не хочет обременять. Оказаться кому-то нужной ей всё ещё не поздно.
+  hooks:
+    family_secret: >-
+      Семейную тайну тридцатилетней давности первым разгадывает осьминог. Осталось объяснить её людям, не имея голоса.
+
 - id: vern-deti-kapitana-granta
   title: "Дети капитана Гранта"
   author: Жюль Верн
@@ -2623,7 +2852,7 @@
     guilt_conscience: >-
       Можно быть жертвой страшного времени и всё-таки иметь собственную вину. Иннокентий отказывается списывать её на эпоху.
     injustice_repression: >-
-      Донос соседа, ночной обыск, лагерь на островах: большой террор складывается из поступков отдельных людей.
+      Донос соседа, обыск, лагерь на островах: страшное время складывается из поступков отдельных людей.
   hooks:
     time_travel: >-
       Он помнит, как звучал Петербург до революции, на вид ему тридцать, а за окном палаты 1999 год.
