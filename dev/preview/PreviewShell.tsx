@@ -1,8 +1,8 @@
-import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { useEffect, useRef, useState, type ComponentType, type ReactNode } from 'react';
 import { useStore } from 'zustand';
 import { AppProviders } from '../../src/app/AppProviders';
 import type { App } from '../../src/app/createApp';
-import { TAB_NAMES, type Navigator, type StackRoute } from '../../src/app/ports';
+import { TAB_NAMES, type Navigator } from '../../src/app/ports';
 import { screenComponents } from '../../src/app/screens/screenComponents';
 import type { NavigationStore } from './previewNavigator';
 import { TabBar } from './TabBar';
@@ -32,15 +32,9 @@ function ScreenLayer({ app, isVisible, children }: { app: App; isVisible: boolea
   );
 }
 
-function NamedScreen({ name }: { name: Exclude<keyof typeof screenComponents, 'result' | 'book'> }) {
-  const ScreenComponent = screenComponents[name];
-  return <ScreenComponent />;
-}
-
-function StackScreen({ route }: { route: StackRoute }) {
-  if (route.name === 'result') return <screenComponents.result {...route.props} />;
-  if (route.name === 'book') return <screenComponents.book {...route.props} />;
-  return <NamedScreen name={route.name} />;
+function NamedScreen({ name, props }: { name: keyof typeof screenComponents; props?: object }) {
+  const ScreenComponent = screenComponents[name] as ComponentType;
+  return <ScreenComponent {...props} />;
 }
 
 export function PreviewShell({
@@ -75,7 +69,7 @@ export function PreviewShell({
           app={app}
           isVisible={!isQuizOpen && index === stack.length - 1}
         >
-          <StackScreen route={route} />
+          <NamedScreen {...route} />
         </ScreenLayer>
       ))}
       {isQuizOpen && (

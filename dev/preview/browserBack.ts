@@ -17,7 +17,8 @@ export function connectBrowserBack(app: App, navigator: Navigator, store: Naviga
 
   function countBackSteps(): number {
     const { selectedTab, stack, isQuizOpen } = store.getState();
-    const quizStepCount = isQuizOpen ? app.quiz.store.getState().stepIndex + 1 : 0;
+    const { stepIndex, ageQuestion } = app.quiz.store.getState();
+    const quizStepCount = isQuizOpen ? Number(ageQuestion === 'answered') + stepIndex + 1 : 0;
     return Number(selectedTab !== 'home') + stack.length + quizStepCount;
   }
 

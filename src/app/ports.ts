@@ -41,6 +41,8 @@ export type TabName = (typeof TAB_NAMES)[number];
 export type StackRoute =
   | { name: 'result'; props: { resultId: string } }
   | { name: 'book'; props: { bookId: string; resultId?: string } }
+  | { name: 'favourites'; props: { resultId?: string } }
+  | { name: 'tastes'; props?: undefined }
   | { name: 'age'; props?: undefined }
   | { name: 'about'; props?: undefined };
 

@@ -69,9 +69,13 @@ function findEntries(entries: SearchEntry[], terms: string[]): SearchEntry[] {
   return [...matches.filter(({ text }) => text.startsWith(phrase)), ...matches];
 }
 
+export function isSearchable(query: string): boolean {
+  return getSearchTerms(query).join('').length >= MIN_QUERY_LENGTH;
+}
+
 export function suggestFavourites(entries: SearchEntry[], query: string): Suggestion[] {
+  if (!isSearchable(query)) return [];
   const terms = getSearchTerms(query);
-  if (terms.join('').length < MIN_QUERY_LENGTH) return [];
   const exactMatches = findEntries(entries, terms);
   const matches = exactMatches.length > 0 ? exactMatches : findEntries(entries, terms.map(getStem));
 

@@ -7,6 +7,8 @@ import { LaunchScreen } from './LaunchScreen';
 import { QuizScreen } from './quiz/QuizScreen';
 import { ReadingListScreen } from './readingList/ReadingListScreen';
 import { ResultScreen } from './result/ResultScreen';
+import { FavouritesScreen } from './tastes/FavouritesScreen';
+import { TastesScreen } from './tastes/TastesScreen';
 
 /** The screens that a navigator registers, by name. */
 export const screenComponents = {
@@ -17,6 +19,8 @@ export const screenComponents = {
   quiz: QuizScreen,
   result: ResultScreen,
   book: BookScreen,
+  tastes: TastesScreen,
+  favourites: FavouritesScreen,
   age: AgeScreen,
   about: AboutScreen,
 };

@@ -14,11 +14,20 @@ export function omitTopics(tastes: Tastes): Tastes {
   return { ...tastes, favourites: tastes.favourites.filter(({ kind }) => kind !== 'topic') };
 }
 
+/** Drops the ids of wishes that an editor has deleted. `wishes` are the catalog's. */
+export function omitUnknownWishes(tastes: Tastes, wishes: Wish[]): Tastes {
+  return { ...tastes, wishIds: tastes.wishIds.filter((id) => wishes.some((wish) => wish.id === id)) };
+}
+
 export function subtractTastes(tastes: Tastes, removed: Tastes): Tastes {
   return {
     wishIds: tastes.wishIds.filter((id) => !removed.wishIds.includes(id)),
     favourites: tastes.favourites.filter((favourite) => !hasFavourite(removed, favourite)),
   };
+}
+
+export function haveCommonTaste(left: Tastes, right: Tastes): boolean {
+  return countTastes(subtractTastes(left, right)) < countTastes(left);
 }
 
 /** An added wish drops its opposites. `wishes` are the catalog's. */

@@ -1,9 +1,9 @@
 import { infiniteQueryOptions, keepPreviousData, queryOptions, type QueryKey } from '@tanstack/react-query';
 import { getRating, listRatedBooks } from '../storage/bookRatings';
-import type { CatalogCache } from '../storage/catalogCache';
+import type { CatalogCache, IndexedCatalog } from '../storage/catalogCache';
 import { getActiveCatalog, listCatalogRows } from '../storage/catalogReads';
 import type { Database } from '../storage/database';
-import { listResults, loadResult, loadStoredResult } from '../storage/quizResults';
+import { listResults, loadResult, loadStoredResult, type QuizResult } from '../storage/quizResults';
 import { getKeptTastes, getReaderAge } from '../storage/readerData';
 import type { ReaderDatabase } from '../storage/readerDatabase';
 import {
@@ -14,6 +14,7 @@ import {
   type SavedBookFilter,
 } from '../storage/savedBooks';
 import { findContinuations } from './continuations';
+import { listResultTopics } from './resultTopics';
 
 const SAVED_BOOK_PAGE_SIZE = 50;
 
@@ -36,10 +37,15 @@ export function createQueries(
     return result?.picks.find((pick) => pick.book.id === bookId) ?? loadDisplayedBook(getReader(), bookId);
   }
 
-  async function loadContinuations(resultId: string) {
+  /** Returns null if the result has been deleted. */
+  async function analyzeResult<Value>(
+    resultId: string,
+    analyze: (reader: ReaderDatabase, catalog: IndexedCatalog, result: QuizResult) => Promise<Value>,
+  ): Promise<Value | null> {
+    const reader = getReader();
     const catalog = await catalogCache.loadIndexedCatalog();
-    const result = await loadStoredResult(getReader(), resultId);
-    return result && findContinuations(getReader(), catalog, result);
+    const result = await loadStoredResult(reader, resultId);
+    return result && analyze(reader, catalog, result);
   }
 
   return {
@@ -64,7 +70,14 @@ export function createQueries(
     getContinuations: (resultId: string) =>
       queryOptions({
         queryKey: ['results', 'continuations', resultId],
-        queryFn: () => loadContinuations(resultId),
+        queryFn: () => analyzeResult(resultId, findContinuations),
+        gcTime: 0,
+      }),
+    getResultTopics: (resultId: string) =>
+      queryOptions({
+        queryKey: ['resultTopics', resultId],
+        queryFn: () => analyzeResult(resultId, listResultTopics),
+        gcTime: 0,
       }),
     activeCatalog: queryOptions({ queryKey: ['activeCatalog'], queryFn: () => getActiveCatalog(database) }),
     readerAge: queryOptions({ queryKey: ['settings', 'age'], queryFn: () => getReaderAge(getReader()) }),

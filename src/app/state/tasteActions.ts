@@ -2,8 +2,9 @@ import type { Wish } from '../../domain/catalog';
 import { toggleFavourite, toggleWish, type Favourite, type Tastes } from '../../domain/tastes';
 import { setRating, type RatedBook, type Rating } from '../storage/bookRatings';
 import { loadStoredResult, saveResult } from '../storage/quizResults';
-import { updateKeptTastes } from '../storage/readerData';
-import { hasFavourite, mergeTastes, subtractTastes } from './keptTastes';
+import { getKeptTastes, updateKeptTastes } from '../storage/readerData';
+import { strings } from '../strings';
+import { hasFavourite, haveCommonTaste, mergeTastes, subtractTastes } from './keptTastes';
 import { rankResult } from './resultRanking';
 import type { Services } from './services';
 
@@ -25,6 +26,9 @@ export function createTasteActions(services: Services) {
       const tastes = update(storedResult.tastes);
       const rankedResult = await rankResult(transaction, catalog, { ...storedResult, tastes });
       await saveResult(transaction, rankedResult);
+      const droppedTastes = subtractTastes(storedResult.tastes, tastes);
+      if (haveCommonTaste(droppedTastes, await getKeptTastes(transaction)))
+        feedback.showSnackbar(strings.tastes.stillKept);
       return rankedResult;
     });
     // The screen need not wait for the query to reload.

@@ -8,4 +8,8 @@ export const common = {
   closeDialog: 'Закрыть окно',
   expanded: 'развёрнуто',
   collapsed: 'свёрнуто',
+  shortSearchPlaceholder: 'Поиск',
+  clearSearch: 'Очистить поиск',
+  /** Skips the absent items. */
+  formatList: (items: (string | null | undefined)[]) => items.filter(Boolean).join('\u00A0· '),
 } as const;

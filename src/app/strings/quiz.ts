@@ -1,3 +1,5 @@
+import { formatCount } from '../format';
+
 export const quiz = {
   close: 'Выйти из теста',
   quitTitle: 'Выйти из теста?',
@@ -5,5 +7,8 @@ export const quiz = {
   quit: 'Выйти',
   stay: 'Остаться',
   noOptions: 'Здесь пока нет вариантов. Вернись на шаг назад и выбери другой.',
+  others: 'Другое',
+  ungrouped: 'Разное',
+  formatOtherCount: (count: number) => `Ещё ${formatCount(count, ['вариант', 'варианта', 'вариантов'])}`,
   formatProgress: (stepNumber: number, stepCount: number) => `Шаг ${stepNumber} из ${stepCount}`,
 } as const;

@@ -5,8 +5,6 @@ export const readingList = {
   all: 'Все',
   statuses: { to_read: 'В планах', read: 'Прочитано' },
   search: 'Название или автор',
-  shortSearchPlaceholder: 'Поиск',
-  clearSearch: 'Очистить поиск',
   noMatchesTitle: 'Таких книг в списке нет',
   noMatchesBody: 'Попробуй другой запрос или фильтр.',
   showAll: 'Показать все',

@@ -12,9 +12,10 @@ export interface ButtonProps extends AccessibilityProps {
   /** What the button acts on. A screen reader speaks it after the label, to tell repeated buttons apart. */
   subject?: string;
   onPress: () => void;
-  mode?: 'filled' | 'accent' | 'tonal' | 'text' | 'success' | 'destructive';
+  mode?: 'filled' | 'accent' | 'tonal' | 'helpline' | 'outlined' | 'text' | 'success' | 'destructive';
   icon?: IconName;
   isIconFilled?: boolean;
+  trailingIcon?: IconName;
   style?: StyleProp<ViewStyle>;
 }
 
@@ -23,13 +24,24 @@ function formatAccessibleName(label: string, subject: string | undefined): strin
 }
 
 /** Built on Paper's ripple, because Paper's Button truncates its label to one line under large text. */
-export function Button({ label, subject, mode = 'text', icon, isIconFilled, style, ...props }: ButtonProps) {
+export function Button({
+  label,
+  subject,
+  mode = 'text',
+  icon,
+  isIconFilled,
+  trailingIcon,
+  style,
+  ...props
+}: ButtonProps) {
   const { colors } = useTheme();
   const isLargeText = useLargeText();
   const { backgroundColor, color } = {
     filled: { backgroundColor: colors.primary, color: colors.onPrimary },
     accent: { backgroundColor: colors.secondaryContainer, color: colors.onSecondaryContainer },
     tonal: { backgroundColor: colors.primaryContainer, color: colors.onPrimaryContainer },
+    helpline: { backgroundColor: colors.tertiaryContainer, color: colors.onTertiaryContainer },
+    outlined: { backgroundColor: 'transparent', color: colors.primary },
     text: { backgroundColor: 'transparent', color: colors.primary },
     success: { backgroundColor: 'transparent', color: colors.tertiary },
     destructive: { backgroundColor: 'transparent', color: colors.error },
@@ -41,13 +53,19 @@ export function Button({ label, subject, mode = 'text', icon, isIconFilled, styl
       borderless
       rippleColor={getPressedColor(color)}
       {...props}
-      style={[styles.button, { backgroundColor }, style]}
+      style={[
+        styles.button,
+        { backgroundColor },
+        mode === 'outlined' && { borderWidth: 1, borderColor: colors.outline },
+        style,
+      ]}
     >
       <View style={styles.content}>
         {icon && !isLargeText && <Icon name={icon} color={color} size={20} isFilled={isIconFilled} />}
         <Text variant="labelLarge" color={color} style={styles.label}>
           {label}
         </Text>
+        {trailingIcon && <Icon name={trailingIcon} color={color} size={16} />}
       </View>
     </TouchableRipple>
   );

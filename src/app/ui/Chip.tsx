@@ -6,10 +6,9 @@ import { getCheckableProps } from './accessibilityProps';
 import { Icon } from './Icon';
 import type { IconName } from './iconPaths';
 import { Text, TextInsetContext } from './Text';
-import { MIN_TOUCH_TARGET, radii, spacing } from './tokens';
+import { MIN_TOUCH_TARGET, PRESSED_OPACITY, radii, spacing } from './tokens';
 
 const ICON_SIZE = 16;
-const PRESSED_OPACITY = 0.7;
 
 interface ChipProps extends AccessibilityProps {
   label: string;

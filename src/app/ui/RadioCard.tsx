@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { TouchableRipple, useTheme } from 'react-native-paper';
 import { getCheckableProps } from './accessibilityProps';
@@ -10,14 +10,16 @@ import { radii, spacing } from './tokens';
 export const TICK_SIZE = 24;
 
 interface RadioCardProps {
+  ref?: Ref<View>;
   isChecked: boolean;
   onPress: () => void;
+  onLayout?: () => void;
   style?: StyleProp<ViewStyle>;
   /** `textColor` is defined when the card's fill replaces the theme's text colours. */
   renderContent: (textColor: string | undefined) => ReactNode;
 }
 
-export function RadioCard({ isChecked, onPress, style, renderContent }: RadioCardProps) {
+export function RadioCard({ isChecked, style, renderContent, ...props }: RadioCardProps) {
   const { colors } = useTheme();
   const textColor = isChecked ? colors.onSecondaryContainer : undefined;
   const cardColors = isChecked
@@ -28,7 +30,7 @@ export function RadioCard({ isChecked, onPress, style, renderContent }: RadioCar
       {...getCheckableProps('radio', isChecked)}
       borderless
       rippleColor={getPressedColor(textColor ?? colors.primary)}
-      onPress={onPress}
+      {...props}
       style={[styles.card, cardColors, style]}
     >
       <View>

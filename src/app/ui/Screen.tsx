@@ -30,18 +30,23 @@ export function Screen({ topBar, children }: { topBar?: ReactNode; children?: Re
 }
 
 /** Centres its children in a column of readable width. */
-export function ContentColumn({ children }: { children: ReactNode }) {
-  return <View style={styles.column}>{children}</View>;
+export function ContentColumn({ ref, children }: { ref?: Ref<View>; children: ReactNode }) {
+  return (
+    <View ref={ref} style={styles.column}>
+      {children}
+    </View>
+  );
 }
 
-interface ScrollContentProps extends Pick<ScrollViewProps, 'children' | 'refreshControl'> {
+interface ScrollContentProps extends ScrollViewProps {
   ref?: Ref<ScrollView>;
+  columnRef?: Ref<View>;
 }
 
-export function ScrollContent({ children, ...props }: ScrollContentProps) {
+export function ScrollContent({ children, columnRef, ...props }: ScrollContentProps) {
   return (
     <ScrollView {...props}>
-      <ContentColumn>{children}</ContentColumn>
+      <ContentColumn ref={columnRef}>{children}</ContentColumn>
     </ScrollView>
   );
 }

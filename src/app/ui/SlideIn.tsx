@@ -1,24 +1,13 @@
-import { useQuery } from '@tanstack/react-query';
-import { useEffect, useState } from 'react';
-import { AccessibilityInfo, Animated, Easing, type ViewProps } from 'react-native';
+import { useEffect, useState, type ReactNode } from 'react';
+import { Animated, Easing } from 'react-native';
+import { useReducedMotion } from './useReducedMotion';
 
 const DURATION_MS = 260;
 const STAGGER_MS = 110;
 const OFFSET = 28;
 
-/** The setting is read asynchronously, so a first render gets the previous answer, or true without one. */
-function useReducedMotion(): boolean {
-  const { data } = useQuery({
-    queryKey: ['reducedMotion'],
-    queryFn: () => AccessibilityInfo.isReduceMotionEnabled(),
-    staleTime: 0,
-    throwOnError: false,
-  });
-  return data ?? true;
-}
-
 /** Slides siblings into position one after another. They are readable from the first frame. */
-export function SlideIn({ index, ...props }: Pick<ViewProps, 'children' | 'onLayout'> & { index: number }) {
+export function SlideIn({ index, children }: { index: number; children: ReactNode }) {
   const isMotionReduced = useReducedMotion();
   const [offset] = useState(() => new Animated.Value(isMotionReduced ? 0 : OFFSET * (index + 1)));
   useEffect(() => {
@@ -29,5 +18,5 @@ export function SlideIn({ index, ...props }: Pick<ViewProps, 'children' | 'onLay
       useNativeDriver: true,
     }).start();
   }, [index, offset]);
-  return <Animated.View {...props} style={{ transform: [{ translateY: offset }] }} />;
+  return <Animated.View style={{ transform: [{ translateY: offset }] }}>{children}</Animated.View>;
 }

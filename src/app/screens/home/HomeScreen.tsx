@@ -6,11 +6,14 @@ import { useStore } from 'zustand';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { Button } from '../../ui/Button';
+import { Deferred } from '../../ui/Deferred';
 import { LinkRow, RowGroup } from '../../ui/ListRow';
 import { Screen, ScrollContent } from '../../ui/Screen';
+import { CatalogPreloader } from './CatalogPreloader';
 import { HomeHeader } from './HomeHeader';
 import { LastResultCard } from './LastResultCard';
 import { QuizInvitation } from './QuizInvitation';
+import { TastesCard } from './TastesCard';
 
 function ReadingListRow() {
   const { navigation, queries } = useApp();
@@ -59,6 +62,7 @@ export function HomeScreen() {
       <RefreshableContent>
         <HomeHeader />
         <QuizInvitation />
+        <TastesCard />
         <LastResultCard />
         <RowGroup>
           <ReadingListRow />
@@ -74,6 +78,9 @@ export function HomeScreen() {
           />
         </RowGroup>
       </RefreshableContent>
+      <Deferred>
+        <CatalogPreloader />
+      </Deferred>
     </Screen>
   );
 }

@@ -1,6 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple, useTheme } from 'react-native-paper';
+import { MIN_READER_AGE } from '../../../domain/catalog';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { Card } from '../../ui/Card';
@@ -15,7 +16,9 @@ export function LastResultCard() {
   const { colors } = useTheme();
   const { navigation, queries } = useApp();
   const { data: result } = useQuery(queries.lastResult);
+  const age = useQuery(queries.readerAge).data ?? MIN_READER_AGE;
   if (!result || result.picks.length === 0) return null;
+  if (age !== 'adult' && result.picks.some(({ book }) => book.age_min > age)) return null;
   return (
     <Card isPadded={false}>
       <TouchableRipple

@@ -1,5 +1,6 @@
+import { useMemo } from 'react';
 import { useStore } from 'zustand';
-import { STEP_IDS } from '../../../domain/catalog';
+import { MIN_READER_AGE, STEP_IDS } from '../../../domain/catalog';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { AgePicker } from '../../ui/AgePicker';
@@ -12,6 +13,7 @@ import { QuizStep } from './QuizStep';
 export function QuizScreen() {
   const { feedback, quiz } = useApp();
   const { index, status, ageQuestion, age, stepIndex, cards, choices } = useStore(quiz.store);
+  const earlierChoices = useMemo(() => choices.slice(0, stepIndex), [choices, stepIndex]);
   const step = index?.steps.find(({ id }) => id === STEP_IDS[stepIndex]);
   if (!index || !step) throw new Error(`The quiz has no step at stepIndex=${stepIndex}`);
 
@@ -25,7 +27,6 @@ export function QuizScreen() {
       </Screen>
     );
   }
-  const earlierChoices = choices.slice(0, stepIndex);
   return (
     <Screen
       topBar={
@@ -40,9 +41,10 @@ export function QuizScreen() {
         key={step.id}
         prompt={step.prompt}
         earlierChoices={earlierChoices}
-        options={cards}
+        cards={cards}
+        index={index}
+        age={age ?? MIN_READER_AGE}
         chosenOptionId={choices[stepIndex]?.id}
-        onChoose={quiz.chooseOption}
       />
       {status === 'confirmingQuit' && (
         <ConfirmDialog

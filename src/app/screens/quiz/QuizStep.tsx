@@ -1,72 +1,53 @@
-import { memo, useEffect } from 'react';
+import { useEffect } from 'react';
 import { AccessibilityInfo } from 'react-native';
-import type { Option } from '../../../domain/catalog';
+import type { Option, ReaderAge } from '../../../domain/catalog';
+import type { CatalogIndex } from '../../../domain/catalogIndex';
 import { strings } from '../../strings';
 import { ChoiceSummary } from '../../ui/ChoiceSummary';
-import { Emblem } from '../../ui/emblem/Emblem';
+import { Deferred } from '../../ui/Deferred';
 import { Heading } from '../../ui/Heading';
 import { useLargeText } from '../../ui/layoutMetrics';
-import { MediaRow } from '../../ui/MediaRow';
-import { RadioCard, TICK_SIZE } from '../../ui/RadioCard';
 import { ScrollContent } from '../../ui/Screen';
 import { SlideIn } from '../../ui/SlideIn';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
-
-const OptionContent = memo(function OptionContent({
-  option,
-  textColor,
-}: {
-  option: Option;
-  textColor: string | undefined;
-}) {
-  const isTickBesideTitle = !useLargeText();
-  return (
-    <MediaRow media={<Emblem name={option.emblem} size={64} />}>
-      <Text
-        variant="titleMedium"
-        color={textColor}
-        testID="radio-title"
-        style={isTickBesideTitle && { marginRight: TICK_SIZE }}
-      >
-        {option.title}
-      </Text>
-      {option.body !== '' && (
-        <Text isMuted color={textColor}>
-          {option.body}
-        </Text>
-      )}
-    </MediaRow>
-  );
-});
+import { useScroller } from '../../ui/useScroller';
+import { OptionCard } from './OptionCard';
+import { OtherCards } from './OtherCards';
 
 interface QuizStepProps {
   prompt: string;
+  cards: Option[];
+  index: CatalogIndex;
   earlierChoices: Option[];
-  options: Option[];
+  age: ReaderAge;
   chosenOptionId: string | undefined;
-  onChoose: (option: Option) => void;
 }
 
-export function QuizStep({ prompt, earlierChoices, options, chosenOptionId, onChoose }: QuizStepProps) {
+export function QuizStep({ prompt, cards, ...otherCardsProps }: QuizStepProps) {
+  const { earlierChoices, chosenOptionId } = otherCardsProps;
   const isLargeText = useLargeText();
+  const { scroller, scrollProps } = useScroller();
   // A step is not a navigation event, so a screen reader would not notice it.
   useEffect(() => AccessibilityInfo.announceForAccessibility(prompt), [prompt]);
   return (
-    <ScrollContent>
+    <ScrollContent {...scrollProps}>
       <Heading level={1}>{prompt}</Heading>
       {earlierChoices.length > 0 && !isLargeText && <ChoiceSummary choices={earlierChoices} />}
-      {options.length === 0 && <Text isMuted>{strings.quiz.noOptions}</Text>}
+      {cards.length === 0 && <Text isMuted>{strings.quiz.noOptions}</Text>}
       <SlideIn index={0}>
         <Stack gap="sm" role="radiogroup" aria-label={prompt}>
-          {options.map((option) => (
-            <RadioCard
+          {cards.map((option) => (
+            <OptionCard
               key={option.id}
-              isChecked={option.id === chosenOptionId}
-              onPress={() => onChoose(option)}
-              renderContent={(textColor) => <OptionContent option={option} textColor={textColor} />}
+              option={option}
+              isChosen={option.id === chosenOptionId}
+              revealView={scroller.revealView}
             />
           ))}
+          <Deferred>
+            <OtherCards {...otherCardsProps} scroller={scroller} />
+          </Deferred>
         </Stack>
       </SlideIn>
     </ScrollContent>

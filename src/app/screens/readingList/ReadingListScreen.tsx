@@ -9,8 +9,8 @@ import { EmptyState } from '../../ui/EmptyState';
 import { FindBookButton } from '../../ui/FindBookButton';
 import { Heading } from '../../ui/Heading';
 import { Screen } from '../../ui/Screen';
+import { SearchField } from '../../ui/SearchField';
 import { SavedBookCard } from './SavedBookCard';
-import { SearchField } from './SearchField';
 import { StatusFilter } from './StatusFilter';
 
 export function ReadingListScreen() {
@@ -39,7 +39,9 @@ export function ReadingListScreen() {
         header={
           <>
             <Heading level={1}>{strings.tabs.readingList}</Heading>
-            {hasSavedBooks && <SearchField value={searchQuery} onChange={setSearchQuery} />}
+            {hasSavedBooks && (
+              <SearchField label={strings.readingList.search} value={searchQuery} onChange={setSearchQuery} />
+            )}
             {hasSavedBooks && <StatusFilter value={status} onChange={setStatus} />}
           </>
         }

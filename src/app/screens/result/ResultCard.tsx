@@ -15,12 +15,24 @@ import { SaveButton } from '../../ui/SaveButton';
 import { Stack, WrappingRow } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
+import { BookTraits } from './BookTraits';
 
-export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultPick }) {
+interface ResultCardProps {
+  result: QuizResult;
+  pick: ResultPick;
+  /** Called when the reader asks for another book in this card's place. */
+  onDismiss: () => void;
+}
+
+export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
   const { navigation, results } = useApp();
   const { book, quote } = pick;
   const openBook = () =>
     navigation.openScreen({ name: 'book', props: { bookId: book.id, resultId: result.id } });
+  const dismissals = [
+    { label: strings.result.alreadyRead, dismissPick: results.markPickRead },
+    { label: strings.tastes.ratings.disliked, dismissPick: results.dislikePick },
+  ];
   return (
     <Card role="article" isPadded={false}>
       {/* A shortcut for touch. Screen readers and keyboards reach the text and the Details button. */}
@@ -32,25 +44,40 @@ export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultP
             <Text isMuted>{book.genre_title ?? book.genre}</Text>
             {pick.isWithdrawn && <WithdrawnNote />}
           </MediaRow>
+          <BookTraits pick={pick} picks={result.picks} />
           <Text testID="short-annotation">{getShortAnnotation(book.annotation)}</Text>
         </Stack>
       </TouchableRipple>
       {quote && <QuoteBlock book={book} quote={quote} />}
-      <Stack gap="lg" style={styles.footer}>
-        <WrappingRow gap="xs">
-          <SaveButton displayedBook={pick} savedLabel={strings.book.saved} style={styles.saveButton} />
+      <Stack gap="xs" style={styles.footer}>
+        <WrappingRow gap="sm">
+          <SaveButton
+            key={book.id}
+            displayedBook={pick}
+            savedLabel={strings.book.saved}
+            style={styles.button}
+          />
           <Button
+            mode="outlined"
             label={strings.result.details}
             subject={book.title}
             onPress={openBook}
-            style={styles.secondaryButton}
+            style={styles.button}
           />
-          <Button
-            label={strings.result.alreadyRead}
-            subject={book.title}
-            onPress={() => results.markPickRead(result.id, pick)}
-            style={styles.secondaryButton}
-          />
+        </WrappingRow>
+        <WrappingRow gap="sm">
+          {dismissals.map(({ label, dismissPick }) => (
+            <Button
+              key={label}
+              label={label}
+              subject={book.title}
+              onPress={() => {
+                dismissPick(result.id, pick);
+                onDismiss();
+              }}
+              style={styles.button}
+            />
+          ))}
         </WrappingRow>
       </Stack>
     </Card>
@@ -60,6 +87,5 @@ export function ResultCard({ result, pick }: { result: QuizResult; pick: ResultP
 const styles = StyleSheet.create({
   summary: { padding: spacing.lg },
   footer: { padding: spacing.lg, paddingBottom: spacing.sm },
-  saveButton: { width: '100%' },
-  secondaryButton: { flexGrow: 1, paddingHorizontal: 0 },
+  button: { flexGrow: 1, paddingHorizontal: spacing.sm },
 });

@@ -1,16 +1,23 @@
 import { StyleSheet, TextInput, View } from 'react-native';
 import { useTheme } from 'react-native-paper';
-import { strings } from '../../strings';
-import { IconButton } from '../../ui/Button';
-import { Icon } from '../../ui/Icon';
-import { MIN_TOUCH_TARGET, radii, spacing } from '../../ui/tokens';
-import { useLargeText } from '../../ui/layoutMetrics';
+import { strings } from '../strings';
+import { IconButton } from './Button';
+import { Icon } from './Icon';
+import { MIN_TOUCH_TARGET, radii, spacing } from './tokens';
+import { useLargeText } from './layoutMetrics';
 
 const MAX_QUERY_LENGTH = 200;
 
-export function SearchField({ value, onChange }: { value: string; onChange: (value: string) => void }) {
+interface SearchFieldProps {
+  label: string;
+  value: string;
+  onChange: (value: string) => void;
+  autoFocus?: boolean;
+}
+
+export function SearchField({ label, value, onChange, autoFocus }: SearchFieldProps) {
   const { colors, fonts } = useTheme();
-  const { search, shortSearchPlaceholder, clearSearch } = strings.readingList;
+  const { shortSearchPlaceholder, clearSearch } = strings.common;
   // Without lineHeight, which misaligns the text of a single-line input on iOS.
   const { fontFamily, fontSize } = fonts.bodyMedium;
   return (
@@ -18,8 +25,9 @@ export function SearchField({ value, onChange }: { value: string; onChange: (val
       <Icon name="search" color={colors.onSurfaceVariant} />
       <TextInput
         role="searchbox"
-        aria-label={search}
-        placeholder={useLargeText() ? shortSearchPlaceholder : search}
+        aria-label={label}
+        autoFocus={autoFocus}
+        placeholder={useLargeText() ? shortSearchPlaceholder : label}
         placeholderTextColor={colors.onSurfaceVariant}
         value={value}
         onChangeText={onChange}

@@ -1,0 +1,80 @@
+import { startTransition, useRef, useState, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { TouchableRipple, useTheme } from 'react-native-paper';
+import { useApp } from '../../appContext';
+import { getExpandableProps } from '../../ui/accessibilityProps';
+import { Icon } from '../../ui/Icon';
+import { Stack } from '../../ui/Stack';
+import { radii, spacing } from '../../ui/tokens';
+import type { Scroller } from '../../ui/useScroller';
+
+/** The chevron lies over the top right corner of the header. */
+export const CHEVRON_SIZE = 22;
+
+interface DisclosureProps {
+  isInitiallyExpanded: boolean;
+  backgroundColor: string;
+  scroller: Scroller;
+  renderHeader: (isExpanded: boolean) => ReactNode;
+  children: ReactNode;
+}
+
+/** A header that shows and hides its children. Expanding scrolls it to the top, so that they are in view. */
+export function Disclosure({
+  isInitiallyExpanded,
+  backgroundColor,
+  scroller,
+  renderHeader,
+  children,
+}: DisclosureProps) {
+  const { colors } = useTheme();
+  const { feedback } = useApp();
+  const [isExpanded, setIsExpanded] = useState(isInitiallyExpanded);
+  const headerRef = useRef<View>(null);
+  const isScrollPending = useRef(false);
+
+  function toggleExpanded(): void {
+    isScrollPending.current = !isExpanded;
+    startTransition(() => setIsExpanded(!isExpanded));
+  }
+
+  function scrollIfPending(): void {
+    if (isScrollPending.current) scroller.alignToTop(headerRef.current);
+    isScrollPending.current = false;
+  }
+
+  return (
+    <>
+      <TouchableRipple
+        ref={headerRef}
+        role="button"
+        borderless
+        {...getExpandableProps(isExpanded)}
+        onPress={() => feedback.runTransition(toggleExpanded)}
+        style={[styles.header, { backgroundColor }]}
+      >
+        <Stack gap="sm">
+          {renderHeader(isExpanded)}
+          <View style={styles.chevron}>
+            <Icon
+              name={isExpanded ? 'chevronUp' : 'chevronDown'}
+              color={colors.onSurface}
+              size={CHEVRON_SIZE}
+            />
+          </View>
+        </Stack>
+      </TouchableRipple>
+      {isExpanded && (
+        <Stack gap="sm" onLayout={scrollIfPending}>
+          {children}
+        </Stack>
+      )}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  // A card's padding and border, so that the emblems line up.
+  header: { padding: spacing.md + 2, borderRadius: radii.lg },
+  chevron: { position: 'absolute', top: spacing.xs, right: 0 },
+});

@@ -1,0 +1,96 @@
+import { useQuery } from '@tanstack/react-query';
+import { StyleSheet, View } from 'react-native';
+import { TouchableRipple } from 'react-native-paper';
+import type { Option } from '../../../domain/catalog';
+import { PICK_COUNT } from '../../../domain/recommend';
+import { useApp } from '../../appContext';
+import type { Continuations } from '../../state/continuations';
+import type { QuizResult } from '../../storage/quizResults';
+import { strings } from '../../strings';
+import { Button } from '../../ui/Button';
+import { Emblem } from '../../ui/emblem/Emblem';
+import { Heading } from '../../ui/Heading';
+import { BookSpines } from '../../ui/illustration/BookSpines';
+import { LinkRow, RowGroup } from '../../ui/ListRow';
+import { MediaRow } from '../../ui/MediaRow';
+import { Stack } from '../../ui/Stack';
+import { Text } from '../../ui/Text';
+import { spacing } from '../../ui/tokens';
+
+function CardOffers({ result, title, options }: { result: QuizResult; title: string; options: Option[] }) {
+  const { results } = useApp();
+  if (options.length === 0) return null;
+  return (
+    <Stack gap="sm">
+      <Text variant="titleSmall">{title}</Text>
+      <RowGroup>
+        {options.map((option) => (
+          <TouchableRipple
+            key={option.id}
+            role="button"
+            onPress={() => results.showMoreWithCard(result, option)}
+          >
+            <View style={styles.offer}>
+              <MediaRow media={<Emblem name={option.emblem} size={56} />}>
+                <Text variant="titleSmall">{option.title}</Text>
+                {option.body !== '' && <Text isMuted>{option.body}</Text>}
+              </MediaRow>
+            </View>
+          </TouchableRipple>
+        ))}
+      </RowGroup>
+    </Stack>
+  );
+}
+
+function NoMoreBooks({ result, continuations }: { result: QuizResult; continuations: Continuations }) {
+  const { results } = useApp();
+  const { exclusions, endings, problems } = continuations;
+  const hasOffers = exclusions.length + endings.length + problems.length > 0;
+  return (
+    <Stack gap="lg" style={styles.section}>
+      <Stack gap="xs">
+        <BookSpines count={5} />
+        <Heading level={2}>{strings.result.noMoreBooks}</Heading>
+        <Text isMuted>{hasOffers ? strings.result.comingSoonWithOffers : strings.result.comingSoon}</Text>
+      </Stack>
+      {exclusions.length > 0 && (
+        <RowGroup>
+          <LinkRow
+            icon="sliders"
+            title={strings.result.formatDropExclusions(exclusions.map((wish) => wish.title))}
+            description={strings.result.dropExclusionsHint}
+            onPress={() => results.showMoreWithoutExclusions(result, exclusions)}
+          />
+        </RowGroup>
+      )}
+      <CardOffers result={result} title={strings.result.otherEndings} options={endings} />
+      <CardOffers result={result} title={strings.result.nearestProblems} options={problems} />
+    </Stack>
+  );
+}
+
+/** «Ещё три книги», or the ways to go on when the path has no book left for this sitting. */
+export function MoreBooks({ result }: { result: QuizResult }) {
+  const { queries, results } = useApp();
+  const { data: continuations, isPending } = useQuery(queries.getContinuations(result.id));
+  if (isPending) return null;
+  if (continuations) return <NoMoreBooks result={result} continuations={continuations} />;
+  return (
+    <>
+      {/* A short result still has books left when they share an author with its picks. */}
+      {result.picks.length < PICK_COUNT && <Text isMuted>{strings.result.comingSoonWithOffers}</Text>}
+      <Button
+        mode="filled"
+        icon="plus"
+        label={strings.result.more}
+        onPress={() => results.showMoreBooks(result)}
+      />
+    </>
+  );
+}
+
+const styles = StyleSheet.create({
+  section: { paddingVertical: spacing.sm },
+  offer: { padding: spacing.md },
+});

@@ -1,0 +1,76 @@
+import { memo, useCallback, useDeferredValue, useRef } from 'react';
+import { View } from 'react-native';
+import { isSensitivePath } from '../../../domain/bookFilter';
+import { useApp } from '../../appContext';
+import type { QuizResult } from '../../storage/quizResults';
+import { strings } from '../../strings';
+import { Button } from '../../ui/Button';
+import { Card } from '../../ui/Card';
+import { ChoiceSummary } from '../../ui/ChoiceSummary';
+import { Deferred } from '../../ui/Deferred';
+import { Heading } from '../../ui/Heading';
+import { HelplineCard } from '../../ui/HelplineCard';
+import { ScrollContent } from '../../ui/Screen';
+import { Stack } from '../../ui/Stack';
+import { useScroller } from '../../ui/useScroller';
+import { HelplineLine } from './HelplineLine';
+import { MoreBooks } from './MoreBooks';
+import { ResultCard } from './ResultCard';
+import { ResultHeader } from './ResultHeader';
+import { ResultShelf } from './ResultShelf';
+import { ResultTastes } from './ResultTastes';
+
+interface ResultBodyProps {
+  result: QuizResult;
+  setCardView: (pickIndex: number, view: View | null) => void;
+  scrollToCard: (pickIndex: number) => void;
+}
+
+/** Everything below the first screenful. */
+const ResultBody = memo(function ResultBody({ result, setCardView, scrollToCard }: ResultBodyProps) {
+  const { navigation, quiz } = useApp();
+  return (
+    <Deferred>
+      {result.picks.map((pick, index) => (
+        <View key={index} ref={(view) => setCardView(index, view)}>
+          {/* The buttons that replace a book end its card, so the new title would be off screen. */}
+          <ResultCard result={result} pick={pick} onDismiss={() => scrollToCard(index)} />
+        </View>
+      ))}
+      <MoreBooks result={result} />
+      {isSensitivePath(result.choices) && <HelplineCard />}
+      <Card>
+        <Heading level={2}>{strings.result.choices}</Heading>
+        <ChoiceSummary choices={result.choices} />
+        <Button mode="tonal" icon="refresh" label={strings.result.takeAgain} onPress={quiz.startQuiz} />
+      </Card>
+      <Button icon="home" label={strings.common.goHome} onPress={() => navigation.selectTab('home')} />
+    </Deferred>
+  );
+});
+
+export function ResultContent({ result }: { result: QuizResult }) {
+  const { scroller, scrollProps } = useScroller();
+  const shelfRef = useRef<View>(null);
+  const cardViews = useRef<(View | null)[]>([]);
+  const setCardView = useCallback((index: number, view: View | null) => {
+    cardViews.current[index] = view;
+  }, []);
+  const scrollToCard = useCallback(
+    (index: number) => scroller.alignToTop(cardViews.current[index] ?? null),
+    [scroller],
+  );
+  // After a wish, the shelf shows the new books first and the cards follow.
+  const deferredResult = useDeferredValue(result);
+  return (
+    <ScrollContent {...scrollProps}>
+      <Stack gap="md">
+        <ResultHeader result={result} />
+        {isSensitivePath(result.choices) && <HelplineLine />}
+      </Stack>
+      <ResultShelf ref={shelfRef} picks={result.picks} onSelect={scrollToCard} />
+      <ResultTastes result={result} onExpand={() => scroller.alignToTop(shelfRef.current)} />
+      <ResultBody result={deferredResult} setCardView={setCardView} scrollToCard={scrollToCard} />
+    </ScrollContent>
+  );
+}

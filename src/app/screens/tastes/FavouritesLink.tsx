@@ -1,0 +1,38 @@
+import { StyleSheet, View } from 'react-native';
+import { TouchableRipple, useTheme } from 'react-native-paper';
+import { useApp } from '../../appContext';
+import { strings } from '../../strings';
+import { Icon } from '../../ui/Icon';
+import { useLargeText } from '../../ui/layoutMetrics';
+import { Text } from '../../ui/Text';
+import { radii, spacing } from '../../ui/tokens';
+
+/** «Похоже на…». It looks like the search field that it opens. */
+export function FavouritesLink({ resultId }: { resultId?: string }) {
+  const { colors } = useTheme();
+  const { navigation } = useApp();
+  return (
+    <TouchableRipple
+      role="button"
+      borderless
+      onPress={() => navigation.openScreen({ name: 'favourites', props: { resultId } })}
+      style={[styles.field, { backgroundColor: colors.surface, borderColor: colors.outline }]}
+    >
+      <View style={styles.row}>
+        {!useLargeText() && <Icon name="search" color={colors.primary} />}
+        <View style={styles.text}>
+          <Text variant="titleSmall">{strings.tastes.similar}</Text>
+          <Text variant="bodySmall" isMuted>
+            {strings.tastes.similarHint}
+          </Text>
+        </View>
+      </View>
+    </TouchableRipple>
+  );
+}
+
+const styles = StyleSheet.create({
+  field: { paddingHorizontal: spacing.lg, paddingVertical: 6, borderRadius: radii.lg, borderWidth: 1 },
+  row: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
+  text: { flex: 1 },
+});

@@ -1,0 +1,118 @@
+import { useQuery } from '@tanstack/react-query';
+import { memo, useDeferredValue, useState } from 'react';
+import { Keyboard, StyleSheet, View } from 'react-native';
+import { TouchableRipple } from 'react-native-paper';
+import { isSearchable, suggestFavourites, type Suggestion } from '../../../domain/favouriteSearch';
+import type { Favourite } from '../../../domain/tastes';
+import { useApp } from '../../appContext';
+import { strings } from '../../strings';
+import { BackButton } from '../../ui/BackButton';
+import { Chip, ChipGroup } from '../../ui/Chip';
+import { Heading } from '../../ui/Heading';
+import { RowGroup } from '../../ui/ListRow';
+import { LiveText } from '../../ui/LiveText';
+import { ContentColumn, Screen, ScrollContent } from '../../ui/Screen';
+import { SearchField } from '../../ui/SearchField';
+import { Stack } from '../../ui/Stack';
+import { Text } from '../../ui/Text';
+import { spacing } from '../../ui/tokens';
+
+function useAddFavourite(resultId: string | undefined): (favourite: Favourite) => void {
+  const { tastes } = useApp();
+  return (favourite) => {
+    Keyboard.dismiss();
+    tastes.addFavourite(favourite, resultId);
+  };
+}
+
+function describeSuggestion({ favourite, detail }: Suggestion): string {
+  const { kinds } = strings.tastes;
+  const parts =
+    favourite.kind === 'known_title' ? [kinds.get(detail ?? '')] : [kinds.get(favourite.kind), detail];
+  return strings.common.formatList(parts);
+}
+
+const Suggestions = memo(function Suggestions({ query, resultId }: { query: string; resultId?: string }) {
+  const { data: entries } = useQuery(useApp().queries.searchEntries);
+  const addFavourite = useAddFavourite(resultId);
+  if (!entries) return <LiveText isMuted>{strings.tastes.loadingSuggestions}</LiveText>;
+  const suggestions = suggestFavourites(entries, query);
+  if (suggestions.length === 0) return <LiveText isMuted>{strings.tastes.noSuggestions}</LiveText>;
+  return (
+    <RowGroup>
+      {/* Keyed by index, so that a keystroke changes the rows' text and mounts no views. */}
+      {suggestions.map((suggestion, index) => (
+        <TouchableRipple key={index} role="button" onPress={() => addFavourite(suggestion.favourite)}>
+          <View style={styles.suggestion}>
+            <Text variant="titleSmall">{suggestion.favourite.name}</Text>
+            <Text isMuted>{describeSuggestion(suggestion)}</Text>
+          </View>
+        </TouchableRipple>
+      ))}
+    </RowGroup>
+  );
+});
+
+/** The topics that can move this result's books, as examples that need no typing. */
+function ResultTopics({ resultId }: { resultId: string }) {
+  const { data: topics } = useQuery(useApp().queries.getResultTopics(resultId));
+  const addFavourite = useAddFavourite(resultId);
+  if (!topics?.length) return null;
+  return (
+    <Stack gap="xs">
+      <Heading level={2}>{strings.tastes.resultTopics}</Heading>
+      <ChipGroup>
+        {topics.map((topic) => (
+          <Chip key={topic.id} label={topic.name} onPress={() => addFavourite(topic)} />
+        ))}
+      </ChipGroup>
+    </Stack>
+  );
+}
+
+/** Adds a favourite to the result `resultId`, or to the kept tastes without one. It never opens a book. */
+export function FavouritesScreen({ resultId }: { resultId?: string }) {
+  const [typedQuery, setTypedQuery] = useState('');
+  // The field echoes a keystroke before the search runs.
+  const query = useDeferredValue(typedQuery);
+  return (
+    <Screen
+      topBar={
+        <>
+          <BackButton />
+          <Heading level={2} style={styles.title}>
+            {strings.tastes.similar}
+          </Heading>
+        </>
+      }
+    >
+      <ContentColumn>
+        <SearchField autoFocus label={strings.tastes.search} value={typedQuery} onChange={setTypedQuery} />
+      </ContentColumn>
+      <ScrollContent
+        keyboardShouldPersistTaps="handled"
+        keyboardDismissMode="on-drag"
+        automaticallyAdjustKeyboardInsets
+      >
+        {isSearchable(query) ? (
+          <Suggestions query={query} resultId={resultId} />
+        ) : (
+          <>
+            <Text isMuted>{strings.tastes.searchHint}</Text>
+            {resultId !== undefined && <ResultTopics resultId={resultId} />}
+          </>
+        )}
+      </ScrollContent>
+    </Screen>
+  );
+}
+
+const styles = StyleSheet.create({
+  title: { flex: 1 },
+  suggestion: {
+    minHeight: 60,
+    justifyContent: 'center',
+    paddingHorizontal: spacing.lg,
+    paddingVertical: spacing.sm,
+  },
+});
