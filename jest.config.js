@@ -4,6 +4,8 @@ module.exports = {
     {
       displayName: 'node',
       testEnvironment: 'node',
+      globalSetup: '<rootDir>/test/support/postgresSetup.ts',
+      globalTeardown: '<rootDir>/test/support/postgresTeardown.ts',
       testMatch: ['<rootDir>/{src,dev,test}/**/*.test.ts'],
       transform: {
         '\\.tsx?$': ['ts-jest', { tsconfig: 'tsconfig.json' }],

@@ -12,6 +12,10 @@ function hasSqlState(error: unknown, sqlStates: string[]): boolean {
   return error instanceof DatabaseError && sqlStates.includes(error.code ?? '');
 }
 
+export function getDatabaseName(databaseUrl: string): string {
+  return decodeURI(new URL(databaseUrl).pathname.slice(1));
+}
+
 export function replaceDatabaseName(databaseUrl: string, databaseName: string): string {
   const url = new URL(databaseUrl);
   url.pathname = databaseName;
@@ -23,6 +27,11 @@ export async function runMaintenanceQuery(databaseUrl: string, sql: string): Pro
   await withClient(replaceDatabaseName(databaseUrl, 'postgres'), (client) => client.query(sql));
 }
 
+export function dropDatabase(databaseUrl: string): Promise<void> {
+  const name = escapeIdentifier(getDatabaseName(databaseUrl));
+  return runMaintenanceQuery(databaseUrl, `DROP DATABASE IF EXISTS ${name} WITH (FORCE)`);
+}
+
 /** Rejects with `connection.failed` when the server cannot be reached. */
 export async function createDatabaseIfMissing(databaseUrl: string): Promise<void> {
   try {
@@ -31,7 +40,7 @@ export async function createDatabaseIfMissing(databaseUrl: string): Promise<void
   } catch (error) {
     if (!hasSqlState((error as Error).cause, UNKNOWN_DATABASE_SQLSTATES)) throw error;
   }
-  const name = escapeIdentifier(decodeURI(new URL(databaseUrl).pathname.slice(1)));
+  const name = escapeIdentifier(getDatabaseName(databaseUrl));
   try {
     await runMaintenanceQuery(databaseUrl, `CREATE DATABASE ${name} TEMPLATE template0 ENCODING 'UTF8'`);
   } catch (error) {

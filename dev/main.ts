@@ -3,6 +3,7 @@ import path from 'node:path';
 import { createServer } from 'vite';
 import { number, object, string } from 'yup';
 import { describeError } from '../src/editor/commands/describeError';
+import { printSeedResult } from '../src/editor/commands/setupCommands';
 import { withClient } from '../src/editor/database/connection';
 import { migrateDatabase } from '../src/editor/database/migrateDatabase';
 import { seedDatabase } from '../src/editor/database/seedDatabase';
@@ -39,8 +40,9 @@ async function prepareDatabase(databaseUrl: string): Promise<void> {
     ];
     throw new Error(lines.join('\n'), { cause: error });
   }
-  await migrateDatabase(databaseUrl);
-  if (await seedDatabase(databaseUrl, readStarterCatalog())) console.log('Published the starter collection.');
+  await withClient(databaseUrl, migrateDatabase);
+  const seedResult = await withClient(databaseUrl, (client) => seedDatabase(client, readStarterCatalog()));
+  if (seedResult.changedRowCount > 0) printSeedResult(seedResult);
   const missingQuoteCount = await withClient(databaseUrl, countMissingStarterQuotes);
   if (missingQuoteCount > 0) {
     console.log(

@@ -2,23 +2,18 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { setTimeout } from 'node:timers/promises';
-import { copyDatabase, createTestDatabase, type TestDatabase } from '../support/postgres';
+import { createTestDatabase, type TestDatabase, type TestSeed } from '../support/postgres';
 import { createSyntheticStarterCatalog } from '../support/postgresSeed';
 
 export const PUBLISH_SQL = 'UPDATE catalog_meta SET version = version + 1';
 
-/** Gives each test of the file its own database with the synthetic catalog published as version 1. */
-export function useDatabase() {
-  let template: TestDatabase;
+/** Gives each test of the file its own database, with `seed` published as version 1. */
+export function useDatabase(seed: TestSeed = createSyntheticStarterCatalog()) {
   let current: TestDatabase;
-  beforeAll(async () => {
-    template = await createTestDatabase({ seed: createSyntheticStarterCatalog() });
-  });
   beforeEach(async () => {
-    current = await copyDatabase(template.url);
+    current = await createTestDatabase({ seed });
   });
   afterEach(() => current.drop());
-  afterAll(() => template.drop());
 
   const queryRows = async (sql: string, parameters?: unknown[]) =>
     (await current.query(sql, parameters)).rows;

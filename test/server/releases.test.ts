@@ -1,5 +1,6 @@
 import { RELEASE_HEADER } from '../../src/domain/catalog';
 import { withClient } from '../../src/editor/database/connection';
+import { withClient } from '../../src/editor/database/connection';
 import { seedDatabase } from '../../src/editor/database/seedDatabase';
 import { readChangedRelease } from '../../src/server/readRelease';
 import { createTestDatabase, createUnmigratedDatabase } from '../support/postgres';
@@ -33,7 +34,7 @@ describe('before the first release', () => {
   });
 
   test('the first release is served without a restart', async () => {
-    await seedDatabase(database.url, createSyntheticStarterCatalog(12));
+    await withClient(database.url, (client) => seedDatabase(client, createSyntheticStarterCatalog(12)));
     await waitForVersion(server.url, 1);
 
     expect(await fetchJson(`${server.url}/catalog/books`)).toHaveLength(12);

@@ -1,5 +1,5 @@
-// A child process entry point: Jest's module loader cannot load node-pg-migrate, which is ESM-only.
-import { getDatabaseUrl } from '../../src/editor/database/connection';
+// The child process of migrateTestDatabase.
+import { getDatabaseUrl, withClient } from '../../src/editor/database/connection';
 import { migrateDatabase } from '../../src/editor/database/migrateDatabase';
 
-void migrateDatabase(getDatabaseUrl());
+void withClient(getDatabaseUrl(), (client) => migrateDatabase(client, process.argv[2]));

@@ -1,11 +1,11 @@
-import { STEP_IDS, type Book, type Quote, type StepId } from '../../src/domain/catalog';
-import type { StarterCatalog } from '../../src/editor/starter/readStarterCatalog';
+import { STEP_IDS, type Quote, type StepId } from '../../src/domain/catalog';
+import { completeRow } from '../../src/domain/catalogSchema';
+import type { StarterBook, StarterCatalog } from '../../src/editor/starter/readStarterCatalog';
 import { deriveRowId } from '../../src/editor/starter/starterFiles';
-import { FACETS, type Facet } from '../../src/editor/starter/starterSchema';
 
 const TAG_NUMBERS = [1, 2, 3];
 const ROUTE_WEIGHTS: Record<StepId, number> = { hero: 1, situation: 0.5, problem: 3, ending: 1.5 };
-const FACET_TITLES: Record<Facet, string> = {
+const FACET_TITLES = {
   genre: 'Жанр',
   hero: 'Герой',
   situation: 'Ситуация',
@@ -14,10 +14,10 @@ const FACET_TITLES: Record<Facet, string> = {
   topic: 'Тема',
 };
 
-function createBook(index: number): Book {
+function createBook(index: number): StarterBook {
   const number = index + 1;
-  const getTag = (facet: Facet, period: number) => `${facet}_${(Math.floor(index / period) % 3) + 1}`;
-  return {
+  const getTag = (facet: string, period: number) => `${facet}_${(Math.floor(index / period) % 3) + 1}`;
+  const book = completeRow('books', {
     id: deriveRowId('book', `synthetic-${number}`),
     title: `Книга ${number}`,
     author: `Автор ${number}`,
@@ -28,18 +28,21 @@ function createBook(index: number): Book {
     shop_url: `https://shop.example/books/${number}`,
     tags: [getTag('problem', 1), getTag('hero', 2), getTag('situation', 3), getTag('ending', 4)],
     published: true,
-  };
+  });
+  const { genre_title, reviewed, ...storedFields } = book;
+  return { ...storedFields, public_domain: false, confirmed_by: null } as StarterBook;
 }
 
-function createDefaultQuote(book: Book, index: number): Quote {
-  return {
+function createDefaultQuote(book: StarterBook, index: number): Quote {
+  return completeRow('quotes', {
     id: deriveRowId('quote', book.id),
     book_id: book.id,
     text: `Мысль тестовой книги ${index + 1}.`,
     tags: book.tags.slice(0, 1),
     is_default: true,
     kind: 'retelling',
-  };
+    is_starter: true,
+  });
 }
 
 /**
@@ -48,33 +51,39 @@ function createDefaultQuote(book: Book, index: number): Quote {
  */
 export function createSyntheticStarterCatalog(bookCount = 12): StarterCatalog {
   const books = Array.from({ length: bookCount }, (_, index) => createBook(index));
+  const facets = Object.entries(FACET_TITLES).map(([id, title]) => ({ id, title, is_derived: false }));
   return {
-    tags: FACETS.flatMap((facet) =>
+    facets: [...facets, { id: 'main_theme', title: 'Главные темы', is_derived: false }],
+    tags: facets.flatMap(({ id, title }) =>
       TAG_NUMBERS.map((number) => ({
-        id: `${facet}_${number}`,
-        facet,
-        title: `${FACET_TITLES[facet]} ${number}`,
+        ...completeRow('tags', { id: `${id}_${number}`, facet: id, title: `${title} ${number}` }),
         definition: 'Тестовый тег.',
       })),
     ),
-    steps: STEP_IDS.map((id, index) => ({
-      id,
-      order: index + 1,
-      prompt: `Вопрос ${index + 1}?`,
-      route_weight: ROUTE_WEIGHTS[id],
-    })),
-    options: STEP_IDS.flatMap((step) =>
-      TAG_NUMBERS.map((number) => ({
-        id: deriveRowId('option', `${step}_${number}`),
-        step,
-        title: `${FACET_TITLES[step]} ${number}`,
-        body: 'Тестовая карточка',
-        tags: [`${step}_${number}`],
-        parent_option_ids: [],
-        published: true,
-      })),
+    steps: STEP_IDS.map((id, index) =>
+      completeRow('steps', {
+        id,
+        order: index + 1,
+        prompt: `Вопрос ${index + 1}?`,
+        route_weight: ROUTE_WEIGHTS[id],
+      }),
     ),
+    options: STEP_IDS.flatMap((step) =>
+      TAG_NUMBERS.map((number) =>
+        completeRow('options', {
+          id: deriveRowId('option', `${step}_${number}`),
+          step,
+          title: `${FACET_TITLES[step]} ${number}`,
+          body: 'Тестовая карточка',
+          tags: [`${step}_${number}`],
+          parent_option_ids: [],
+          published: true,
+        }),
+      ),
+    ),
+    wishes: [],
     books,
     quotes: books.map(createDefaultQuote),
+    known_titles: [],
   };
 }

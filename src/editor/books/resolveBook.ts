@@ -25,11 +25,16 @@ function matchesAuthorAndTitle(book: BookName, queryKey: string): boolean {
 }
 
 /** Finds the one book, published or not, that `query` names: an id, a title, or an author and a title. */
-export async function resolveBook(client: ClientBase, query: string): Promise<BookReference> {
+export async function resolveBook(
+  client: ClientBase,
+  query: string,
+  deletedBooks: BookReference[] = [],
+): Promise<BookReference> {
   // Matched here because case folding in PostgreSQL depends on the database's locale.
   const { rows: books } = await client.query<BookReference>(
     'SELECT id, author, title FROM books ORDER BY author, title',
   );
+  books.push(...deletedBooks);
   const queryKey = getMatchKey(query);
   const matches = books.filter(
     (book) =>

@@ -11,8 +11,10 @@ const BUSY_MESSAGE = 'Те же записи сейчас правит кто-т
 const MESSAGE_BY_SQLSTATE: Record<string, string> = {
   '3F000': NOT_MIGRATED_MESSAGE,
   '42P01': NOT_MIGRATED_MESSAGE,
+  '42703': NOT_MIGRATED_MESSAGE,
   '42883': NOT_MIGRATED_MESSAGE,
   '42501': 'У пользователя из DATABASE_URL нет прав на это действие.',
+  '40001': 'Те же записи только что изменил кто-то ещё. Ничего не записано, повторите команду.',
   '40P01': BUSY_MESSAGE,
   '55P03': BUSY_MESSAGE,
 };

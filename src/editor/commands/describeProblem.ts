@@ -3,6 +3,7 @@ import type { Problem } from '../problems';
 import { bookWording } from './wording/bookWording';
 import { connectionWording } from './wording/connectionWording';
 import { coverWording } from './wording/coverWording';
+import { databaseWording } from './wording/databaseWording';
 import { ebookWording } from './wording/ebookWording';
 import { fileWording } from './wording/fileWording';
 import { quoteWording } from './wording/quoteWording';
@@ -12,6 +13,7 @@ const WORDING: Wording = {
   ...bookWording,
   ...connectionWording,
   ...coverWording,
+  ...databaseWording,
   ...ebookWording,
   ...fileWording,
   ...quoteWording,

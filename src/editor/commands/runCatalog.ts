@@ -3,14 +3,10 @@ import { createProgram, describeUsageError } from '../cli/program';
 import { addReviewCommand } from './bookCommands';
 import { addCoverCommand } from './coverCommand';
 import { describeError } from './describeError';
-import {
-  addCheckCommand,
-  addPublishCommand,
-  addReleasesCommand,
-  addRollbackCommand,
-  addRoutesCommand,
-} from './publishCommands';
+import { addHistoryCommand, addRestoreCommand } from './historyCommands';
+import { addCheckCommand, addPublishCommand, addRoutesCommand } from './publishCommands';
 import { addQuotesCommand } from './quotesCommand';
+import { addReleasesCommand, addRollbackCommand, addWithdrawCommand } from './releaseCommands';
 import { addReportCommand } from './reportCommand';
 import { addMigrateCommand, addSeedCommand } from './setupCommands';
 import { addExportCommand, addImportCommand } from './sheetCommands';
@@ -29,8 +25,11 @@ const COMMAND_BUILDERS = [
   addCheckCommand,
   addReportCommand,
   addPublishCommand,
+  addWithdrawCommand,
   addReleasesCommand,
   addRollbackCommand,
+  addHistoryCommand,
+  addRestoreCommand,
   addMigrateCommand,
   addSeedCommand,
 ];

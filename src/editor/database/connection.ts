@@ -42,6 +42,8 @@ export async function withClient<Result>(
   try {
     // Compiling the report views takes longer than running them.
     await client.query('SET jit = off');
+    const editorName = process.env.CATALOG_EDITOR;
+    if (editorName) await client.query("SELECT set_config('catalog.editor', $1, false)", [editorName]);
     return await callback(client);
   } catch (cause) {
     isDisconnected ||= cause instanceof DatabaseError && DISCONNECTION_SQLSTATE.test(cause.code ?? '');
@@ -55,19 +57,39 @@ export async function withClient<Result>(
   }
 }
 
-/** When `callback` rejects, closing the connection rolls the transaction back. */
+/** Commits, unless `callback` rejects. */
+export async function runTransaction<Result>(
+  client: ClientBase,
+  callback: () => Promise<Result>,
+  finalStatement: 'COMMIT' | 'ROLLBACK' = 'COMMIT',
+): Promise<Result> {
+  // A transaction left open in an editor's console would otherwise block the command indefinitely.
+  await client.query("BEGIN; SET LOCAL lock_timeout = '15s'");
+  try {
+    const result = await callback();
+    await client.query(finalStatement);
+    return result;
+  } catch (error) {
+    // On a lost connection this fails too, and `error` is the one to report.
+    await client.query('ROLLBACK').catch(() => undefined);
+    throw error;
+  }
+}
+
+/** Every query of `callback` sees the same rows, and blocks no writer. */
+export function readSnapshot<Result>(client: ClientBase, callback: () => Promise<Result>): Promise<Result> {
+  return runTransaction(client, async () => {
+    await client.query('SET TRANSACTION ISOLATION LEVEL REPEATABLE READ READ ONLY');
+    return callback();
+  });
+}
+
 export function withTransaction<Result>(
   databaseUrl: string,
   callback: (client: ClientBase) => Promise<Result>,
-  finalStatement: 'COMMIT' | 'ROLLBACK' = 'COMMIT',
+  finalStatement?: 'COMMIT' | 'ROLLBACK',
 ): Promise<Result> {
-  return withClient(databaseUrl, async (client) => {
-    // A transaction left open in an editor's console would otherwise block the command indefinitely.
-    await client.query("BEGIN; SET LOCAL lock_timeout = '15s'");
-    const result = await callback(client);
-    await client.query(finalStatement);
-    return result;
-  });
+  return withClient(databaseUrl, (client) => runTransaction(client, () => callback(client), finalStatement));
 }
 
 export async function queryRow<Row extends QueryResultRow>(

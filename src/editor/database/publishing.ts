@@ -1,100 +1,108 @@
 import type { ClientBase } from 'pg';
-import { queryRow, withTransaction } from './connection';
+import { listMissingCovers } from '../covers/bookCovers';
+import type { Problem } from '../problems';
+import { listPendingChanges, type Change } from './changes';
+import { queryRow, runTransaction } from './connection';
 
-/** A row of the views publish_problems, publish_advice and pending_changes. */
-export interface ReportLine {
-  subject: string;
-  text: string;
+declare module '../problems' {
+  interface ProblemDetails {
+    /** A row of publish_problems or publish_advice. PostgreSQL words it, because console users read it too. */
+    'catalog.finding': { rule: string; subject: string; text: string };
+  }
 }
 
-export interface Release {
-  version: number;
-  publishedAt: Date;
-  publishedBy: string;
-  bookCount: number;
-  restoredVersion: number | null;
+export type Finding = Problem<'catalog.finding'>;
+
+export interface PublishPlan {
+  changes: Change[];
+  /** Also true when only generated rows differ, which `changes` omits. */
+  hasChanges: boolean;
+  problems: Problem[];
 }
 
-async function readReportView(
-  client: ClientBase,
-  viewName: string,
-  textColumn: string,
-): Promise<ReportLine[]> {
-  const { rows } = await client.query<ReportLine>(
-    `SELECT concat_ws(' ', "что", "запись") AS subject, "${textColumn}" AS text FROM ${viewName}`,
+export type PublishResult = PublishPlan &
+  ({ status: 'published'; version: number } | { status: 'invalid' | 'unchanged' | 'needs-consent' });
+
+async function readFindings(client: ClientBase, viewName: string): Promise<Finding[]> {
+  const { rows } = await client.query<{ finding: Finding }>(
+    `SELECT json_strip_nulls(json_build_object(
+       'code', 'catalog.finding', 'table', table_name, 'id', fields ->> 'id', 'field', field,
+       'details', json_build_object('rule', rule, 'subject', subject, 'text', message)
+     )) AS finding
+     FROM ${viewName}, internal.format_subject(table_name, fields) AS subject
+     ORDER BY table_name, subject, message`,
   );
-  return rows;
+  return rows.map((row) => row.finding);
 }
 
-export function listProblems(client: ClientBase): Promise<ReportLine[]> {
-  return readReportView(client, 'publish_problems', 'проблема');
+export function listProblems(client: ClientBase): Promise<Finding[]> {
+  return readFindings(client, 'internal.problems');
 }
 
-export function listAdvice(client: ClientBase): Promise<ReportLine[]> {
-  return readReportView(client, 'publish_advice', 'совет');
-}
-
-export function listPendingChanges(client: ClientBase): Promise<ReportLine[]> {
-  return readReportView(client, 'pending_changes', 'изменение');
-}
-
-/** Newest first. */
-export async function listReleases(client: ClientBase): Promise<Release[]> {
-  const { rows } = await client.query<Release>(
-    `SELECT "версия" AS version, "когда" AS "publishedAt", "кто" AS "publishedBy", "книг" AS "bookCount",
-       "повторяет версию" AS "restoredVersion"
-     FROM release_history`,
-  );
-  return rows;
+export function listAdvice(client: ClientBase): Promise<Finding[]> {
+  return readFindings(client, 'internal.advice');
 }
 
 /**
- * Must be the transaction's first query. It takes one snapshot after the lock, so the rows that the transaction
+ * Must precede the transaction's first query. It takes one snapshot after the lock, so the rows that the transaction
  * reads are the rows that it publishes.
  */
 export async function lockCatalog(client: ClientBase): Promise<void> {
   await client.query('SET TRANSACTION ISOLATION LEVEL REPEATABLE READ; LOCK catalog_meta IN EXCLUSIVE MODE');
 }
 
-/** Returns the new version. */
-export async function publishNextVersion(client: ClientBase): Promise<number> {
-  const sql = 'UPDATE catalog_meta SET version = version + 1 RETURNING version';
-  return (await queryRow<{ version: number }>(client, sql)).version;
-}
-
-/**
- * Rejects with PostgreSQL's list of problems. Returns undefined when there is nothing to publish and `force`
- * is false, because every new version makes every phone download the catalog.
- */
-export function publishCatalog(
-  databaseUrl: string,
-  { force = false, confirmRolledBack = false } = {},
-): Promise<{ version: number; changes: ReportLine[] } | undefined> {
-  return withTransaction(databaseUrl, async (client) => {
-    await lockCatalog(client);
-    if (confirmRolledBack) await client.query('SELECT confirm_rolled_back_changes()');
-    const changes = await listPendingChanges(client);
-    if (!force && changes.length === 0 && (await listProblems(client)).length === 0) return undefined;
-    return { version: await publishNextVersion(client), changes };
-  });
-}
-
-/** Serves `targetVersion`, by default the release before the current content, under a new version. */
-export function rollBackCatalog(databaseUrl: string, targetVersion?: number) {
-  return withTransaction(databaseUrl, (client) =>
-    queryRow<{ version: number; restoredVersion: number; returnedBooks: string[]; removedBooks: string[] }>(
-      client,
-      `SELECT "версия" AS version, "повторяет версию" AS "restoredVersion",
-         "вернулись книги" AS "returnedBooks", "исчезли книги" AS "removedBooks"
-       FROM roll_back_catalog($1)`,
-      [targetVersion],
-    ),
+function summarizePendingChanges(client: ClientBase) {
+  return queryRow<{ hasChanges: boolean; hasEditorChanges: boolean }>(
+    client,
+    `SELECT count(*) > 0 AS "hasChanges", count(*) FILTER (WHERE editors <> '{}') > 0 AS "hasEditorChanges"
+     FROM internal.changed_rows`,
   );
 }
 
+/** Publishes everyone's changes and returns the new version. */
+export async function publishNextVersion(client: ClientBase): Promise<number> {
+  return (await queryRow<{ version: number }>(client, 'SELECT publish_all_changes() AS version')).version;
+}
+
+/**
+ * Publishes starter content and returns the version, unless the release would be unchanged or invalid, or would
+ * include an editor's work. The transaction must have called `lockCatalog` and `attributeToStarter`.
+ */
+export async function publishUnlessPending(client: ClientBase): Promise<number | undefined> {
+  const { hasChanges, hasEditorChanges } = await summarizePendingChanges(client);
+  if (!hasChanges || hasEditorChanges || (await listProblems(client)).length > 0) return undefined;
+  return publishNextVersion(client);
+}
+
+export async function planPublishing(client: ClientBase, coversDirectory: string): Promise<PublishPlan> {
+  const changes = await listPendingChanges(client);
+  return {
+    changes,
+    hasChanges: changes.length > 0 || (await summarizePendingChanges(client)).hasChanges,
+    problems: [...(await listProblems(client)), ...(await listMissingCovers(client, coversDirectory))],
+  };
+}
+
+export function publishCatalog(
+  client: ClientBase,
+  options: { coversDirectory: string; includesColleagues?: boolean },
+): Promise<PublishResult> {
+  return runTransaction(client, async () => {
+    await lockCatalog(client);
+    const plan = await planPublishing(client, options.coversDirectory);
+    if (plan.problems.length > 0) return { ...plan, status: 'invalid' };
+    // Every new version makes every phone download the catalog.
+    if (!plan.hasChanges) return { ...plan, status: 'unchanged' };
+    if (!options.includesColleagues && plan.changes.some((change) => change.isByColleague)) {
+      return { ...plan, status: 'needs-consent' };
+    }
+    return { ...plan, status: 'published', version: await publishNextVersion(client) };
+  });
+}
+
 export function generateRoutes(client: ClientBase) {
-  return queryRow<{ addedCount: number; updatedCount: number }>(
+  return queryRow<{ addedCount: number; removedCount: number }>(
     client,
-    'SELECT "добавлено" AS "addedCount", "пересчитано" AS "updatedCount" FROM generate_routes()',
+    'SELECT "добавлено" AS "addedCount", "убрано" AS "removedCount" FROM generate_routes()',
   );
 }

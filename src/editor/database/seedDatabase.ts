@@ -1,30 +1,162 @@
+import { pickBy } from 'es-toolkit';
+import type { ClientBase } from 'pg';
+import type { Problem } from '../problems';
 import { seedCueWords } from '../quotes/cueWords';
+import { retagStarterQuotes } from '../quotes/storeStarterQuotes';
 import type { StarterCatalog } from '../starter/readStarterCatalog';
-import { withTransaction } from './connection';
-import { generateRoutes, publishNextVersion } from './publishing';
-import { upsertRows } from './upsertRows';
+import { queryRow, runTransaction } from './connection';
+import { attributeToStarter } from './history';
+import {
+  generateRoutes,
+  listAdvice,
+  listProblems,
+  lockCatalog,
+  publishNextVersion,
+  publishUnlessPending,
+} from './publishing';
+import { mergeRow, type Row } from './seed/mergeRow';
+import { forgetRetiredQuotes, retireContent, retireDictionary, retireOptions } from './seed/retireRows';
+import { seedBooks } from './seed/seedBooks';
+import { addConflicts, isDeleted, type SeedContext } from './seed/seedContext';
+import { readStoredRows, writeMergedRows, type SeededTable } from './seed/storedRows';
 
-// In foreign key order.
-const SEEDED_TABLES = ['tags', 'steps', 'options', 'books', 'quotes'] as const;
+const POSITION_INCREMENT = 10;
+
+export interface SeedResult {
+  /** `foreign`: the database holds a catalog that was never seeded, and was left alone. */
+  status: 'created' | 'updated' | 'unchanged' | 'foreign';
+  changedRowCount: number;
+  /** Undefined if nothing was published. */
+  version?: number;
+  /** Conflicts, and the editors' rows that the new content affects. */
+  notices: Problem[];
+  /** What blocks publishing the update. */
+  problems: Problem[];
+}
+
+async function seedTable(context: SeedContext, table: SeededTable, starterRows: Row[]): Promise<void> {
+  const storedRows = await readStoredRows(context.client, table);
+  const mergedRows = starterRows
+    .filter((row) => !isDeleted(storedRows.get(row.id)))
+    .map((row) => mergeRow(storedRows.get(row.id), row));
+  await addConflicts(context, table, mergedRows);
+  context.changedRowCount += await writeMergedRows(context.client, table, storedRows, mergedRows);
+}
+
+async function seedOrderedTable(
+  context: SeedContext,
+  table: SeededTable,
+  starterRows: { id: string }[],
+): Promise<void> {
+  const rows = starterRows.map((row, index) => ({ ...row, position: (index + 1) * POSITION_INCREMENT }));
+  await seedTable(context, table, rows);
+  // An editor's next row goes last.
+  await context.client.query(
+    `SELECT setval(pg_get_serial_sequence($1, 'position'), greatest(max(position), 1)) FROM ${table}`,
+    [table],
+  );
+}
+
+/** Removes from the starter rows the tags and parents that an editor has deleted, which would block publishing. */
+async function omitDeletedReferences({ client, catalog }: SeedContext): Promise<StarterCatalog> {
+  const tags = await readStoredRows(client, 'tags');
+  const options = await readStoredRows(client, 'options');
+  const isStoredTag = (tag: string) => Boolean(tags.get(tag)?.row);
+  const filterTags = <Item extends { tags: string[] }>(row: Item) => ({
+    ...row,
+    tags: row.tags.filter(isStoredTag),
+  });
+  const filterWeights = <Item extends { weights: Record<string, number> }>(row: Item): Item => ({
+    ...row,
+    weights: pickBy(row.weights, (_weight, tag) => isStoredTag(tag)),
+  });
+  return {
+    ...catalog,
+    books: catalog.books.map(filterTags),
+    quotes: catalog.quotes.map(filterTags),
+    known_titles: catalog.known_titles.map(filterTags),
+    wishes: catalog.wishes.map(filterWeights),
+    options: catalog.options.map((option) => {
+      const parentIds = option.parent_option_ids.filter((id) => !isDeleted(options.get(id)));
+      // A card without parents would be shown on every path.
+      const isOrphan = parentIds.length === 0 && option.parent_option_ids.length > 0;
+      return {
+        ...filterWeights(filterTags(option)),
+        parent_option_ids: parentIds,
+        published: option.published && !isOrphan,
+      };
+    }),
+  };
+}
+
+/** In foreign key order. The options precede the books, which keep the retired tags that a card still asks for. */
+async function mergeCatalog(context: SeedContext): Promise<void> {
+  await seedOrderedTable(context, 'facets', context.catalog.facets);
+  // PostgreSQL creates the main themes.
+  await seedOrderedTable(
+    context,
+    'tags',
+    context.catalog.tags.filter((tag) => tag.facet !== 'main_theme'),
+  );
+  context.catalog = await omitDeletedReferences(context);
+  await seedTable(context, 'steps', context.catalog.steps);
+  await seedOrderedTable(context, 'options', context.catalog.options);
+  await retireOptions(context);
+  await seedOrderedTable(context, 'wishes', context.catalog.wishes);
+  await seedTable(context, 'known_titles', context.catalog.known_titles);
+  await seedBooks(context);
+  for (const table of ['books', 'wishes', 'known_titles'] as const) await retireContent(context, table);
+  await forgetRetiredQuotes(context);
+  context.changedRowCount += await retagStarterQuotes(context.client);
+  await retireDictionary(context);
+  await seedCueWords(context.client);
+}
+
+/** Lists the advice on the editors' own rows and on those that kept an editor's version. */
+async function listAffectedRows({ client, catalog, notices }: SeedContext): Promise<Problem[]> {
+  const starterIds = new Set([...catalog.books, ...catalog.options].map((row) => row.id));
+  return (await listAdvice(client)).filter(
+    ({ table, id }) =>
+      id && table !== 'quotes' && (!starterIds.has(id) || notices.some((notice) => notice.id === id)),
+  );
+}
 
 /**
- * Loads `catalog`, generates its routes and publishes it. Returns false and changes nothing if the database
- * has ever been published or holds any row.
+ * Loads `catalog` into an empty database, or merges it into a seeded one, and publishes it unless an editor's work is
+ * pending. docs/database.md has the rules of the merge.
  */
-export function seedDatabase(databaseUrl: string, catalog: StarterCatalog): Promise<boolean> {
-  return withTransaction(databaseUrl, async (client) => {
-    const { rowCount } = await client.query(
-      `SELECT FROM catalog_meta
-       WHERE version = 0 AND ${SEEDED_TABLES.map((name) => `NOT EXISTS (TABLE ${name})`).join(' AND ')}
-       FOR UPDATE`,
+export function seedDatabase(
+  client: ClientBase,
+  catalog: StarterCatalog,
+  overwrittenBookIds: string[] = [],
+): Promise<SeedResult> {
+  return runTransaction(client, async () => {
+    await lockCatalog(client);
+    await attributeToStarter(client);
+    const { isSeeded, isEmpty } = await queryRow<{ isSeeded: boolean; isEmpty: boolean }>(
+      client,
+      `SELECT EXISTS (SELECT FROM internal.starter_rows WHERE table_name = 'steps') AS "isSeeded",
+         version = 0 AND NOT EXISTS (SELECT FROM books UNION ALL SELECT FROM steps UNION ALL SELECT FROM tags) AS "isEmpty"
+       FROM catalog_meta`,
     );
-    if (rowCount === 0) return false;
+    if (!isSeeded && !isEmpty) return { status: 'foreign', changedRowCount: 0, notices: [], problems: [] };
+    if (isEmpty) await client.query('SET LOCAL catalog.is_first_seed = on');
 
-    for (const tableName of SEEDED_TABLES) await upsertRows(client, tableName, catalog[tableName]);
-    await seedCueWords(client);
-    await client.query(`ANALYZE ${SEEDED_TABLES.join()}`);
+    const context: SeedContext = { client, catalog, overwrittenBookIds, changedRowCount: 0, notices: [] };
+    await mergeCatalog(context);
+    const result = { changedRowCount: context.changedRowCount, notices: context.notices, problems: [] };
+    if (context.changedRowCount === 0) return { ...result, status: 'unchanged' };
+
     await generateRoutes(client);
-    await publishNextVersion(client);
-    return true;
+    await client.query('ANALYZE tags, options, routes, books, quotes, internal.changes');
+    if (isEmpty) return { ...result, status: 'created', version: await publishNextVersion(client) };
+    const version = await publishUnlessPending(client);
+    return {
+      ...result,
+      status: 'updated',
+      version,
+      notices: [...context.notices, ...(await listAffectedRows(context))],
+      problems: version ? [] : await listProblems(client),
+    };
   });
 }

@@ -1,5 +1,6 @@
 import type { ClientBase } from 'pg';
-import { listPendingChanges, listProblems, lockCatalog, publishNextVersion } from '../database/publishing';
+import { attributeToStarter } from '../database/history';
+import { lockCatalog, publishUnlessPending } from '../database/publishing';
 import { findQuoteWithSameWords, insertVerbatimQuote, lockBook } from './bookQuotes';
 import type { ResolvedWork } from './resolveStarterQuotes';
 import { getStarterQuoteId, readStarterWorks } from './starterWorks';
@@ -35,8 +36,7 @@ async function storeWork(client: ClientBase, { book, quotes }: ResolvedWork): Pr
  */
 export async function storeStarterQuotes(client: ClientBase, works: ResolvedWork[]): Promise<StoreResult> {
   await lockCatalog(client);
-  const hasEditorChanges =
-    [...(await listPendingChanges(client)), ...(await listProblems(client))].length > 0;
+  await attributeToStarter(client);
   let storedCount = 0;
   let clearedReviewCount = 0;
   for (const work of works) {
@@ -45,8 +45,8 @@ export async function storeStarterQuotes(client: ClientBase, works: ResolvedWork
     storedCount += insertedCount;
     if (isReviewed && insertedCount > 0) clearedReviewCount += 1;
   }
-  const isPublished = storedCount > 0 && !hasEditorChanges && clearedReviewCount === 0;
-  if (isPublished) await publishNextVersion(client);
+  const isPublished =
+    storedCount > 0 && clearedReviewCount === 0 && (await publishUnlessPending(client)) !== undefined;
   return { storedCount, clearedReviewCount, isPublished };
 }
 

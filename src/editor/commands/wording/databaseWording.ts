@@ -1,0 +1,28 @@
+import type { Wording } from '../../cli/wording';
+
+export const databaseWording: Wording<'catalog' | 'history' | 'release' | 'schema' | 'seed'> = {
+  'catalog.finding': ({ subject, text }) => `${subject}: ${text}`,
+  'catalog.invalid': () => 'Публиковать нельзя.',
+  'catalog.needs-consent': () =>
+    'Каталог не опубликован: в выпуск попали бы правки коллег. Если они готовы, выпустите всё: publish --all',
+  'history.unknown-revision': ({ number }) =>
+    `У книги нет редакции ${number}. Их список показывает команда history.`,
+  'release.already-undone': ({ reason }) =>
+    `${reason}\nЧтобы вернуться дальше, укажите после rollback номер версии из списка releases.`,
+  'release.no-earlier-version': ({ reason }) => reason,
+  'release.nothing-to-undo': ({ reason }) =>
+    `${reason}\nУкажите более раннюю версию из списка releases или верните снятые книги: rollback --return-withdrawn`,
+  'release.too-few-books': ({ reason }) => reason,
+  'release.unknown-version': ({ reason }) => `${reason} Их список показывает команда releases.`,
+  'schema.dependent-objects': ({ names }) =>
+    `База не изменена: обновление пересоздаёт схему internal, а от неё зависят ваши объекты: ${names.join(', ')}.\n` +
+    'Сохраните их определения, удалите их и повторите. Представлениям над схемой public обновление не мешает.',
+  'seed.conflict': ({ subject, fieldTitle, starterText }) =>
+    `${subject}: в поле «${fieldTitle}» оставлена правка редактора. В стартовой коллекции теперь: ${starterText || '(пусто)'}`,
+  'seed.retired-option-withdrawn': ({ subject }) =>
+    `${subject}: в новом тесте её нет. Она снята, но не удалена, потому что связана с работой редактора`,
+  'seed.retired-row-kept': ({ subject }) =>
+    `${subject}: в стартовой коллекции этой записи больше нет. Она оставлена, потому что с ней работал редактор`,
+  'seed.reviewed-book': ({ subject }) =>
+    `${subject}: книга проверена, поэтому её текст и предупреждения оставлены прежними, хотя в стартовой коллекции они новее`,
+};

@@ -1,0 +1,74 @@
+import type { ClientBase } from 'pg';
+import type { Problem, ProblemCode } from '../../problems';
+import type { StarterCatalog } from '../../starter/readStarterCatalog';
+import { queryRow } from '../connection';
+import type { MergedRow, StoredRow } from './mergeRow';
+import type { SeededTable } from './storedRows';
+
+declare module '../../problems' {
+  interface ProblemDetails {
+    'seed.conflict': { subject: string; fieldTitle: string; starterText: string | null };
+    'seed.reviewed-book': { subject: string };
+    'seed.retired-row-kept': { subject: string };
+    'seed.retired-option-withdrawn': { subject: string };
+  }
+}
+
+export type SeedNotice = Problem<ProblemCode<'seed'>>;
+
+/** The input of one run, and its results so far. */
+export interface SeedContext {
+  client: ClientBase;
+  catalog: StarterCatalog;
+  /** These books take the starter's side of every conflict, and lose their review if their text changes. */
+  overwrittenBookIds: string[];
+  changedRowCount: number;
+  notices: SeedNotice[];
+}
+
+async function formatSubject(client: ClientBase, table: SeededTable, id: string): Promise<string> {
+  const sql = 'SELECT internal.format_subject($1, internal.read_row($1, $2)) AS subject';
+  return (await queryRow<{ subject: string }>(client, sql, [table, id])).subject;
+}
+
+export async function addNotice(
+  context: SeedContext,
+  code: Exclude<SeedNotice['code'], 'seed.conflict'>,
+  table: SeededTable,
+  id: string,
+): Promise<void> {
+  context.notices.push({
+    code,
+    table,
+    id,
+    details: { subject: await formatSubject(context.client, table, id) },
+  });
+}
+
+export async function addConflicts(
+  context: SeedContext,
+  table: SeededTable,
+  mergedRows: MergedRow[],
+): Promise<void> {
+  for (const { row, conflicts } of mergedRows) {
+    for (const [field, starterValue] of Object.entries(conflicts)) {
+      const texts = await queryRow<{ fieldTitle: string; starterText: string | null }>(
+        context.client,
+        'SELECT internal.format_column($1, $2) AS "fieldTitle", internal.format_value($2, $3, NULL) AS "starterText"',
+        [table, field, JSON.stringify(starterValue)],
+      );
+      const subject = await formatSubject(context.client, table, row.id);
+      context.notices.push({
+        code: 'seed.conflict',
+        table,
+        id: row.id,
+        field,
+        details: { subject, ...texts },
+      });
+    }
+  }
+}
+
+export function isDeleted(stored: StoredRow | undefined): boolean {
+  return stored?.row === null;
+}
