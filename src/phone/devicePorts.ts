@@ -1,8 +1,7 @@
 import { openAsync } from '@op-engineering/op-sqlite';
-import { Share } from 'react-native';
 import type { Ports } from '../app/ports';
 import { createHttpCatalogSource } from '../app/sync/httpCatalogSource';
-import { openUrl } from './openUrl';
+import { openUrl, shareText } from './otherApps';
 
 // Inlined by babel.config.js, which requires an https value for a release bundle.
 declare const process: { env: { SERVER_URL?: string } };
@@ -17,6 +16,6 @@ export const devicePorts: Omit<Ports, 'navigator'> = {
   // AppDelegate.swift and data_extraction_rules.xml exclude this location from backups.
   openDatabase: (name) => openAsync({ name: DATABASE_FILE_NAMES[name], location: 'NoBackup' }),
   openUrl,
-  shareText: (text) => Share.share({ message: text }),
+  shareText,
   writeLog: (entry) => console.error(entry),
 };

@@ -1,6 +1,5 @@
 import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
 import Sqlite from 'better-sqlite3';
-import { AppState } from 'react-native';
 import { Navigation } from 'react-native-navigation';
 import { ApplicationMock, mockNativeComponents, VISIBLE_SCREEN_TEST_ID } from 'react-native-navigation/Mock';
 import { createFixtureCatalogSource } from '../../dev/fixture/fixtureCatalogSource';
@@ -9,6 +8,7 @@ import { createDatabase } from '../../src/app/storage/database';
 import { setReaderAge } from '../../src/app/storage/readerData';
 import { createReaderDatabase } from '../../src/app/storage/readerDatabase';
 import { registerApp } from '../../src/phone/registerApp';
+import { mockAppState } from './appState';
 import { createCatalogFixture, FIRST_CHOICES } from './catalogFactory';
 import { createSqlConnection } from './device';
 
@@ -132,6 +132,7 @@ export async function launchPhoneApp({
   sqlite = new Sqlite(':memory:'),
   age = 14,
   isReachable = true,
+  portOverrides = {},
 } = {}) {
   const server = { catalog, isReachable };
   const ports = {
@@ -144,6 +145,7 @@ export async function launchPhoneApp({
     openUrl: jest.fn().mockResolvedValue(undefined),
     shareText: jest.fn().mockResolvedValue(undefined),
     writeLog: jest.fn(),
+    ...portOverrides,
   };
   /** The owner's data, for arranging and asserting. */
   const database = createReaderDatabase(createDatabase(ports.openDatabase));
@@ -151,7 +153,8 @@ export async function launchPhoneApp({
 
   if (!screen.isDetached) screen.unmount();
   mockNativeComponents();
-  AppState.currentState = 'active';
+  const setAppState = mockAppState();
+  const launchRegistration = jest.spyOn(Navigation.events(), 'registerAppLaunchedListener');
   const buttonRegistration = jest.spyOn(Navigation.events(), 'registerNavigationButtonPressedListener');
   // The app sets its root before the first render, because the mock keeps the previous test's layout.
   await runAndSettle(() => registerApp(ports));
@@ -164,5 +167,8 @@ export async function launchPhoneApp({
     return runAndSettle(() => listener({ componentId: 'quiz', buttonId: 'RNN.hardwareBackButton' }));
   }
 
-  return { sqlite, database, server, ports, pressQuizHardwareBack };
+  /** Emits the event that Android sends for each new activity. */
+  const recreateActivity = () => runAndSettle(launchRegistration.mock.lastCall[0]);
+
+  return { sqlite, database, server, ports, setAppState, recreateActivity, pressQuizHardwareBack };
 }

@@ -47,6 +47,10 @@ test.each([
   [{ catalog: createCatalogFixture({ version: 2 }) }, 'Коллекция обновлена'],
   [{}, 'У тебя самая свежая коллекция'],
   [{ isReachable: false }, 'Не удалось обновить коллекцию'],
+  [
+    { catalog: createCatalogFixture({ version: 2, bookCount: 2 }) },
+    'Не удалось обновить коллекцию: она пришла с ошибкой. Прежняя работает',
+  ],
 ])('a requested refresh reports its outcome (case %#)', async (serverState, expectedMessage) => {
   const { app, server, getSnackbar, runAndSettle } = await startTestApp();
   Object.assign(server, serverState);
@@ -59,4 +63,46 @@ test('the outcome of a refresh does not replace a pending undo', async () => {
   await runAndSettle(app.history.clearHistory);
   await runAndSettle(app.launch.refreshCatalog);
   expect(getSnackbar().message).toBe('История очищена');
+});
+
+test('being offline is not logged', async () => {
+  const { app, server, writeLog, runAndSettle } = await startTestApp();
+  server.isReachable = false;
+  await runAndSettle(app.start);
+  expect(writeLog).not.toHaveBeenCalled();
+});
+
+test('an invalid catalog is logged with the failing field', async () => {
+  const { app, server, writeLog, runAndSettle } = await startTestApp();
+  server.catalog = createCatalogFixture({ version: 2 });
+  server.catalog.books[0].age_min = 5;
+  await runAndSettle(app.start);
+  expect(writeLog).toHaveBeenCalledWith(expect.stringContaining('age_min must be greater'));
+});
+
+describe('a return from the background', () => {
+  test.each([
+    [[59], 0],
+    [[61], 1],
+    [[61, 30], 1],
+    [[61, 61], 2],
+    [[-600], 1],
+  ])('after %j minutes makes %d syncs', async (absencesInMinutes, expectedSyncCount) => {
+    const { app, catalogSource, runAndSettle } = await startTestApp();
+    const getMeta = jest.spyOn(catalogSource, 'getMeta');
+    for (const minuteCount of absencesInMinutes) {
+      jest.setSystemTime(Date.now() + minuteCount * 60_000);
+      await runAndSettle(app.launch.handleForeground);
+    }
+    expect(getMeta).toHaveBeenCalledTimes(expectedSyncCount);
+  });
+
+  test('retries a failed first download at once', async () => {
+    const { app, server, navigator, runAndSettle } = createTestApp();
+    server.isReachable = false;
+    await runAndSettle(app.start);
+    server.isReachable = true;
+    await runAndSettle(app.launch.handleForeground);
+    expect(navigator.showTabs).toHaveBeenCalledTimes(1);
+  });
 });

@@ -86,7 +86,7 @@ test.each([
   ],
   ['a missing step', { steps: storedCatalog.steps.slice(1) }],
   ['a repeated id', { quotes: [...storedCatalog.quotes, storedCatalog.quotes[0]] }],
-  ['a null row', { routes: [null] }],
+  ['a null row', { quotes: [null] }],
 ])('does not apply a catalog with %s', async (_, tables) => {
   const { syncCatalog, readCatalog, loadFixture } = await createSyncedDevice();
   loadFixture.mockResolvedValue({ ...createCatalogFixture({ version: 6 }), ...tables });

@@ -1,16 +1,15 @@
 import PQueue from 'p-queue';
-import { MAX_TABLE_ROW_COUNT, type RowByTable, type TableName } from '../../domain/catalog';
+import { MAX_TABLE_ROW_COUNT, type TableName } from '../../domain/catalog';
 import { validateRow } from '../../domain/catalogSchema';
 import type { CatalogSource } from '../ports';
 import { sleep } from '../sleep';
 import { insertCatalogRows, listStoredRowIds } from '../storage/catalogWrites';
 import type { Database } from '../storage/database';
+import { collectInSlices } from '../timeSlicing';
 import { computeProgress, type PlannedTable } from './downloadPlan';
 import { createPageFetcher } from './pageFetcher';
 import { assertRelease, InvalidCatalogError } from './syncErrors';
 
-/** Validation yields the JavaScript thread after this long. */
-const TIME_SLICE_MS = 8;
 /** Each write is a commit that waits for the disk, so a batch does not shrink on a slow CPU as a time slice does. */
 const BATCH_ROW_COUNT = 100;
 
@@ -23,18 +22,8 @@ interface DownloadOptions {
   onProgress: (progress: number | null) => void;
 }
 
-async function validateRows(tableName: TableName, rows: unknown[]): Promise<RowByTable[TableName][]> {
-  const validRows: RowByTable[TableName][] = [];
-  // The first slice starts in a task of its own, apart from the one that parsed the page.
-  let sliceEndTime = 0;
-  for (const row of rows) {
-    if (Date.now() >= sliceEndTime) {
-      await sleep(0);
-      sliceEndTime = Date.now() + TIME_SLICE_MS;
-    }
-    validRows.push(validateRow(tableName, row));
-  }
-  return validRows;
+function* iterateValidRows(tableName: TableName, rows: unknown[]) {
+  for (const row of rows) yield validateRow(tableName, row);
 }
 
 /** Downloads, validates and stores the rows that the staged catalog `catalogId` still lacks. */
@@ -68,7 +57,9 @@ export async function downloadCatalog(options: DownloadOptions): Promise<void> {
   }
 
   async function storeBatch(tableName: TableName, storedIds: Set<string>, rows: unknown[]): Promise<void> {
-    const validRows = await validateRows(tableName, rows);
+    // Ends the task that parsed the page.
+    await sleep(0);
+    const validRows = await collectInSlices(iterateValidRows(tableName, rows));
     for (const { id } of validRows) {
       if (storedIds.has(id)) throw new InvalidCatalogError(`Table ${tableName} repeats id=${id}`);
       storedIds.add(id);

@@ -1,4 +1,4 @@
-import { Linking, Platform } from 'react-native';
+import { Linking, Platform, Share } from 'react-native';
 
 export async function openUrl(url: string): Promise<void> {
   try {
@@ -9,4 +9,9 @@ export async function openUrl(url: string): Promise<void> {
       Platform.OS === 'ios' && url.startsWith('tel:') && (await Linking.canOpenURL(url));
     if (!isCancelledCall) throw error;
   }
+}
+
+/** Also resolves when the reader cancels the share sheet. */
+export async function shareText(text: string): Promise<void> {
+  await Share.share({ message: text });
 }

@@ -1,0 +1,153 @@
+import {
+  getControl,
+  getScreen,
+  launchPhoneApp,
+  readText,
+  readTitle,
+  runAndSettle,
+  selectTab,
+  takeQuiz,
+  tapControl,
+} from '../support/phoneApp';
+import { BackHandler, Modal, Platform } from 'react-native';
+import { Navigation } from 'react-native-navigation';
+import { screenComponents } from '../../src/app/screens/screenComponents';
+import { createTabsLayout, getStackId, TABS_ID } from '../../src/phone/layouts';
+
+beforeAll(() => {
+  jest.replaceProperty(Platform, 'OS', 'android');
+});
+
+function getScreenName() {
+  return Object.keys(screenComponents).find(
+    (name) => getScreen().findAllByType(screenComponents[name]).length > 0,
+  );
+}
+
+/**
+ * The navigation mock has no hardware Back. `pressBack` applies the app's own listeners and layout options in
+ * Android's order: a dialog's window, BackHandler, then the library's Navigator.handleBack.
+ */
+async function launchAndroidApp(launchOptions) {
+  const backListeners = new Set();
+  jest.spyOn(BackHandler, 'addEventListener').mockImplementation((_, listener) => {
+    backListeners.add(listener);
+    return { remove: () => backListeners.delete(listener) };
+  });
+  const { pressQuizHardwareBack } = await launchPhoneApp(launchOptions);
+  const commandsByScreenName = new Map();
+  Navigation.events().registerCommandListener((name, { componentId, layout }) => {
+    if (layout?.data)
+      commandsByScreenName.set(layout.data.name, { name, componentId, ...layout.data.options });
+  });
+  const exitApp = jest.fn();
+
+  async function pressBack() {
+    const dialog = getScreen()
+      .findAllByType(Modal)
+      .findLast((modal) => modal.props.visible !== false);
+    if (dialog) return runAndSettle(dialog.props.onRequestClose);
+    let isHandled = false;
+    await runAndSettle(() => (isHandled = [...backListeners].reverse().some((listener) => listener())));
+    if (isHandled) return;
+
+    const { name, componentId, hardwareBackButton = {} } = commandsByScreenName.get(getScreenName()) ?? {};
+    const { bottomTabsOnPress } = createTabsLayout().bottomTabs.options.hardwareBackButton;
+    if (name === 'showModal' && hardwareBackButton.dismissModalOnPress === false)
+      return pressQuizHardwareBack();
+    return runAndSettle(() => {
+      if (name === 'showModal') Navigation.dismissAllModals();
+      else if (name === 'push') Navigation.pop(componentId);
+      else if (bottomTabsOnPress === 'first' && !['home', 'launch'].includes(getScreenName())) {
+        Navigation.mergeOptions(TABS_ID, { bottomTabs: { currentTabId: getStackId('home') } });
+      } else exitApp();
+    });
+  }
+
+  return { pressBack, exitApp };
+}
+
+const tapInOrder = async (...names) => {
+  for (const name of names) await tapControl(name);
+};
+
+const SCREEN_CASES = [
+  ['readingList', 'home', () => selectTab('Мои книги')],
+  ['history', 'home', () => selectTab('История')],
+  ['age', 'home', () => tapControl('Возраст')],
+  ['about', 'home', () => tapControl('О приложении')],
+  ['quiz', 'quiz', () => takeQuiz(['hero 1'])],
+  ['result', 'home', () => takeQuiz()],
+  ['book', 'result', () => takeQuiz().then(() => tapControl('Подробнее'))],
+];
+
+test('every screen has a case', () => {
+  const testedNames = ['launch', 'home', ...SCREEN_CASES.map(([name]) => name)];
+  expect(testedNames.sort()).toEqual(Object.keys(screenComponents).sort());
+});
+
+test.each(SCREEN_CASES)('Back on %s leads to %s', async (screenName, expectedScreenName, openScreen) => {
+  const { pressBack } = await launchAndroidApp();
+  await openScreen();
+  expect(getScreenName()).toBe(screenName);
+  await pressBack();
+  expect(getScreenName()).toBe(expectedScreenName);
+});
+
+test.each([
+  ['launch', { isReachable: false }],
+  ['home', {}],
+])('Back on %s leaves the app', async (screenName, launchOptions) => {
+  const { pressBack, exitApp } = await launchAndroidApp(launchOptions);
+  expect(getScreenName()).toBe(screenName);
+  await pressBack();
+  expect(exitApp).toHaveBeenCalled();
+});
+
+test('after Back has selected Home, a screen opens over Home', async () => {
+  const { pressBack } = await launchAndroidApp();
+  await selectTab('История');
+  await pressBack();
+  await tapControl('О приложении');
+  expect(getScreenName()).toBe('about');
+});
+
+test('Back closes a dialog without confirming it or leaving its screen', async () => {
+  const { pressBack } = await launchAndroidApp();
+  await tapInOrder('О приложении', 'Стереть все мои данные');
+  await pressBack();
+  expect(readText()).not.toContain('Стереть все данные?');
+  expect(getScreenName()).toBe('about');
+});
+
+describe('in the quiz, Back', () => {
+  test('returns to the previous step with its choice selected', async () => {
+    const { pressBack } = await launchAndroidApp();
+    await takeQuiz(['hero 1']);
+    await pressBack();
+    expect(getControl('hero 1')).toBeChecked();
+  });
+
+  test('on the first step asks before quitting', async () => {
+    const { pressBack } = await launchAndroidApp();
+    await takeQuiz([]);
+    await pressBack();
+    expect(readText()).toContain('Выйти из теста?');
+  });
+
+  test('on that question stays in the quiz', async () => {
+    const { pressBack } = await launchAndroidApp();
+    await takeQuiz([]);
+    await pressBack();
+    await pressBack();
+    expect(readText()).not.toContain('Выйти из теста?');
+    expect(readTitle()).toBe('Вопрос 1');
+  });
+
+  test('on the age question returns to Home', async () => {
+    const { pressBack } = await launchAndroidApp({ age: null });
+    await takeQuiz([]);
+    await pressBack();
+    expect(getScreenName()).toBe('home');
+  });
+});
