@@ -1,5 +1,5 @@
 import { MAX_READER_AGE, type Option, type ReaderAge, type Wish } from './catalog';
-import type { BookProfile, CatalogIndex } from './catalogIndex';
+import { findBooksByTags, type BookProfile, type CatalogIndex } from './catalogIndex';
 import { SELF_HARM_MENTION_TAG, SELF_HARM_TAGS, TRAGIC_TAG } from './tags';
 
 const MIN_AGE_FOR_SELF_HARM_MENTION = 14;
@@ -9,7 +9,7 @@ export interface BookFilter {
   maxAgeMin: number;
   /** A book needs a tag from each list. The lists are in the order of the steps. */
   requiredTagLists: string[][];
-  excludedTags: Set<string>;
+  excludedTags: string[];
   /** Unknown is not absent: a book must be labelled in the facet of every excluded tag. */
   requiredFacets: string[];
 }
@@ -47,7 +47,7 @@ export function createBookFilter(
       .filter((choice) => index.steps.some((step) => step.id === choice.step && step.is_filter))
       .map((choice) => choice.tags)
       .filter((tags) => tags.length > 0),
-    excludedTags: new Set(excludedTags),
+    excludedTags,
     requiredFacets: listRequiredFacets(index, excludedTags),
   };
 }
@@ -57,7 +57,22 @@ export function passesFilter(index: CatalogIndex, filter: BookFilter, book: Book
   return (
     book.age_min <= filter.maxAgeMin &&
     filter.requiredTagLists.every((list) => list.some((tag) => tag === book.genre || tags.includes(tag))) &&
-    !tags.some((tag) => filter.excludedTags.has(tag)) &&
+    !filter.excludedTags.some((tag) => tags.includes(tag)) &&
     filter.requiredFacets.every((facet) => tags.some((tag) => index.tagsById.get(tag)?.facet === facet))
   );
+}
+
+/** Lists the books that pass `filter`. Without a required tag, it lists only those with one of `weightedTags`. */
+export function findAllowedBooks(
+  index: CatalogIndex,
+  filter: BookFilter,
+  weightedTags: string[],
+): BookProfile[] {
+  const tags = filter.requiredTagLists[0] ?? weightedTags;
+  const cacheKey = JSON.stringify([tags, filter]);
+  const books =
+    index.booksByFilter.get(cacheKey) ??
+    findBooksByTags(index, tags).filter((book) => passesFilter(index, filter, book));
+  index.booksByFilter.set(cacheKey, books);
+  return books;
 }

@@ -16,6 +16,8 @@ export interface CatalogIndex {
   booksById: Map<string, BookProfile>;
   /** A book is also listed under its genre. */
   booksByTag: Map<string, BookProfile[]>;
+  /** A cache: many routes, and every set and wish of a sitting, share one filter. */
+  booksByFilter: Map<string, BookProfile[]>;
 }
 
 export function getBookProfile(book: Book) {
@@ -40,6 +42,7 @@ export function getBookProfile(book: Book) {
 
 /** Adds the published books. A phone calls this with one batch at a time, so that it blocks no tap. */
 export function addBooksToIndex(index: CatalogIndex, books: BookProfile[]): void {
+  index.booksByFilter.clear();
   for (const book of books) {
     if (!book.published) continue;
     index.booksById.set(book.id, book);
@@ -60,6 +63,7 @@ export function createCatalogIndex(catalog: Omit<Catalog, 'quotes' | 'routes'>):
     knownTitlesById: new Map(catalog.known_titles.map((title) => [title.id, title])),
     booksById: new Map(),
     booksByTag: new Map(),
+    booksByFilter: new Map(),
   };
   addBooksToIndex(index, catalog.books.map(getBookProfile));
   return index;

@@ -1,6 +1,6 @@
-import { createBookFilter, passesFilter } from './bookFilter';
+import { createBookFilter, findAllowedBooks } from './bookFilter';
 import { MAX_READER_AGE, type Option, type ReaderAge, type TagWeights } from './catalog';
-import { findBooksByTags, type CatalogIndex } from './catalogIndex';
+import type { CatalogIndex } from './catalogIndex';
 import { hashString } from './hash';
 import { findNamedBooks } from './likeness';
 import { createScorer, type Candidate } from './scoring';
@@ -59,8 +59,8 @@ function listCandidates(index: CatalogIndex, request: RecommendationRequest): Ca
     likedBookIds: likedBookIds.slice(0, WEIGHED_RATING_COUNT),
     dislikedBookIds: dislikedBookIds.slice(0, WEIGHED_RATING_COUNT),
   });
-  return findBooksByTags(index, filter.requiredTagLists[0] ?? Object.keys(weights))
-    .filter((book) => !excludedIds.has(book.id) && passesFilter(index, filter, book))
+  return findAllowedBooks(index, filter, Object.keys(weights))
+    .filter((book) => !excludedIds.has(book.id))
     .flatMap((book) => scoreBook(book) ?? []);
 }
 

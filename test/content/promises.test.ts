@@ -1,0 +1,54 @@
+import { READER_AGES } from '../../src/domain/catalog';
+import { createCatalogIndex } from '../../src/domain/catalogIndex';
+import { rankBooks } from '../../src/domain/ranking';
+import { NEW_READER } from '../../src/domain/recommend';
+import { getWeights } from '../../src/domain/weights';
+import { readStarterCatalog } from '../../src/editor/starter/readStarterCatalog';
+
+const index = createCatalogIndex(readStarterCatalog());
+const listOptions = (stepId) => index.options.filter((option) => option.step === stepId);
+
+// Every book that any number of «Ещё три книги» can show. The hero and the situation only change the order.
+const offers = listOptions('problem').flatMap((problem) =>
+  listOptions('ending').flatMap((ending) => {
+    const choices = [listOptions('hero')[0], listOptions('situation')[0], problem, ending];
+    const request = { ...NEW_READER, resultId: 'result', choices, weights: getWeights(index, choices) };
+    return READER_AGES.flatMap((age) =>
+      Array.from(rankBooks(index, { ...request, age }), ({ book }) => ({ problem, ending, age, book })),
+    );
+  }),
+);
+
+function findTitles(predicate) {
+  return [...new Set(offers.filter(predicate).map(({ book }) => book.title))];
+}
+
+test.each(['ends_tragically', 'note_suicide', 'note_self_harm'])('no sensitive path shows a book with %s', (tag) => {
+  expect(findTitles(({ problem, book }) => problem.sensitive && book.tags.includes(tag))).toEqual([]);
+});
+
+test('no sensitive path shows a reader under 14 a book that mentions suicide', () => {
+  expect(
+    findTitles(({ problem, age, book }) => problem.sensitive && age < 14 && book.tags.includes('note_suicide_mention')),
+  ).toEqual([]);
+});
+
+test('a promised happy end is always kept', () => {
+  expect(findTitles(({ ending, book }) => ending.emblem === 'happy_ending' && !book.tags.includes('ends_well'))).toEqual([]);
+});
+
+test.each([
+  ['loneliness', /Белый Бим|До свидания, овраг/],
+  ['pet_loss', /Белый Бим|Муму/],
+  ['parents_conflict', /Тарас Бульба/],
+])('the card %s never shows %s', (card, titlePattern) => {
+  expect(findTitles(({ problem }) => problem.emblem === card).join()).not.toMatch(titlePattern);
+});
+
+test.each(['war', 'injustice_repression'])('the card %s keeps its tragic books', (card) => {
+  expect(findTitles(({ problem, book }) => problem.emblem === card && book.tags.includes('ends_tragically'))).not.toEqual([]);
+});
+
+test.each(['unsafe_home', 'family_secret', 'bullying', 'low_mood', 'grief'])('the card %s is sensitive', (card) => {
+  expect(index.options.find((option) => option.emblem === card).sensitive).toBe(true);
+});
