@@ -3,6 +3,7 @@ import { isVerbatim } from '../../domain/catalog';
 import { formatBookName } from '../../domain/text';
 import { resolveBook } from '../books/resolveBook';
 import { getDatabaseUrl, withClient, withTransaction } from '../database/connection';
+import { readDraftCatalog } from '../database/draftCatalog';
 import { readEbook } from '../ebooks/readEbook';
 import { EditorError } from '../problems';
 import { readBookContext, selectTags, type BookContext } from '../quotes/bookContext';
@@ -92,9 +93,9 @@ async function runAdd(
   if (!edition) throw new EditorError({ code: 'quote.no-edition' });
   const source = joinReferenceParts([options.chapter ?? chapter, edition]);
 
-  const { result, newContext } = await withTransaction(getDatabaseUrl(), async (client) => ({
+  const { result, catalog } = await withTransaction(getDatabaseUrl(), async (client) => ({
     result: await addQuote(client, { book_id: context.book.id, text, tags, source }),
-    newContext: await readBookContext(client, context.book.id),
+    catalog: await readDraftCatalog(client),
   }));
   const summaryByStatus: Record<AddQuoteResult['status'], string> = {
     inserted: `Цитата сохранена:\n«${text}»\n${source}\n`,
@@ -103,7 +104,7 @@ async function runAdd(
   };
   console.log(summaryByStatus[result.status]);
   if (result.isReviewCleared) console.log('Отметка «проверено» снята: у книги изменились цитаты.');
-  console.log(describeVisibility(getQuoteVisibility(newContext, result.quoteId)));
+  console.log(describeVisibility(getQuoteVisibility(catalog, result.quoteId)));
 }
 
 async function runVerify(bookQuery: string, filePath: string): Promise<void> {

@@ -17,8 +17,6 @@ declare module '../problems' {
 export interface BookTag extends PassageQuery {
   id: string;
   facet: string;
-  /** Some path of the published quiz gives the tag a weight. */
-  isWeighted: boolean;
 }
 
 /** What the commands that read an e-book need to know about its book. */
@@ -36,9 +34,7 @@ async function listBookTags(client: ClientBase, book: Book): Promise<BookTag[]> 
     `SELECT id, facet, title, coalesce(definition, '') AS definition,
        (SELECT coalesce(string_agg(text, ' '), '') FROM quotes
         WHERE book_id = $1 AND kind <> 'verbatim' AND tags.id = ANY (quotes.tags)) AS retelling,
-       (SELECT coalesce(json_agg(cue_words ORDER BY word), '[]') FROM cue_words WHERE tag_id = tags.id) AS "cueWords",
-       EXISTS (SELECT FROM options JOIN steps ON steps.id = options.step
-               WHERE published AND route_weight > 0 AND tags.id = ANY (options.tags)) AS "isWeighted"
+       (SELECT coalesce(json_agg(cue_words ORDER BY word), '[]') FROM cue_words WHERE tag_id = tags.id) AS "cueWords"
      FROM tags WHERE id = ANY ($2) AND facet <> 'main_theme' ORDER BY array_position($2, id)`,
     [book.id, book.tags],
   );

@@ -1,32 +1,38 @@
-import type { Quote } from '../../domain/catalog';
+import type { Catalog, Quote } from '../../domain/catalog';
+import { createCatalogIndex } from '../../domain/catalogIndex';
 import { selectQuote } from '../../domain/selectQuote';
-import type { BookContext, BookTag } from './bookContext';
+import { getWeights } from '../../domain/weights';
 
-export type TagVisibility =
-  | { tag: BookTag; status: 'shown' | 'not-in-quiz' }
-  | { tag: BookTag; status: 'outranked'; shownQuote: Quote };
+export type TagVisibility = { tagTitle: string } & (
+  { status: 'shown' | 'not-in-quiz' | 'not-in-book' } | { status: 'outranked'; shownQuote: Quote }
+);
 
 export interface QuoteVisibility {
-  isBookPublished: boolean;
   /** The quote is shown when no quote of the book matches the reader's answers. */
   isDefault: boolean;
-  /** The quote's tags that the book has. The book is not recommended for the others. */
   tags: TagVisibility[];
 }
 
-/** Tells where readers will see the quote after the next publishing, by the app's own rule. */
-export function getQuoteVisibility({ book, tags, quotes }: BookContext, quoteId: string): QuoteVisibility {
-  const quoteTagIds = quotes.find(({ id }) => id === quoteId)?.tags ?? [];
-  const getTagVisibility = (tag: BookTag): TagVisibility => {
-    if (!tag.isWeighted) return { tag, status: 'not-in-quiz' };
-    const shownQuote = selectQuote(quotes, book.id, { [tag.id]: 1 });
-    return shownQuote && shownQuote.id !== quoteId
-      ? { tag, status: 'outranked', shownQuote }
-      : { tag, status: 'shown' };
+/** Tells where readers of `catalog` see a quote. Returns undefined if it is absent, because its book is unpublished. */
+export function getQuoteVisibility(catalog: Catalog, quoteId: string): QuoteVisibility | undefined {
+  const quote = catalog.quotes.find(({ id }) => id === quoteId);
+  const book = catalog.books.find(({ id }) => id === quote?.book_id);
+  if (!quote || !book) return undefined;
+  const index = createCatalogIndex({ ...catalog, books: [] });
+  const optionWeights = catalog.options.map((option) => getWeights(index, [option]));
+
+  const getTagVisibility = (tag: string): TagVisibility => {
+    const tagTitle = index.tagsById.get(tag)?.title ?? tag;
+    if (!book.tags.includes(tag)) return { tagTitle, status: 'not-in-book' };
+    const shownQuotes = optionWeights
+      .filter((weights) => (weights[tag] ?? 0) > 0)
+      .map((weights) => selectQuote(catalog.quotes, book.id, weights));
+    if (shownQuotes.includes(quote)) return { tagTitle, status: 'shown' };
+    const [shownQuote] = shownQuotes;
+    return shownQuote ? { tagTitle, status: 'outranked', shownQuote } : { tagTitle, status: 'not-in-quiz' };
   };
   return {
-    isBookPublished: book.published,
-    isDefault: selectQuote(quotes, book.id, {})?.id === quoteId,
-    tags: tags.filter((tag) => quoteTagIds.includes(tag.id)).map(getTagVisibility),
+    isDefault: selectQuote(catalog.quotes, book.id, {}) === quote,
+    tags: quote.tags.map(getTagVisibility),
   };
 }

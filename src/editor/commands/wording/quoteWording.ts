@@ -77,6 +77,8 @@ function describeTagVisibility(visibility: TagVisibility): string {
   switch (visibility.status) {
     case 'shown':
       return 'с книгой будет эта цитата.';
+    case 'not-in-book':
+      return 'у книги нет этого тега.';
     case 'not-in-quiz':
       return 'ни одна карточка теста не ведёт к этому тегу.';
     case 'outranked':
@@ -84,12 +86,16 @@ function describeTagVisibility(visibility: TagVisibility): string {
   }
 }
 
-export function describeVisibility({ isBookPublished, isDefault, tags }: QuoteVisibility): string {
-  const lines = tags.map((visibility) => `«${visibility.tag.title}»: ${describeTagVisibility(visibility)}`);
+export function describeVisibility(visibility: QuoteVisibility | undefined): string {
+  if (!visibility) return 'Книга не опубликована, поэтому цитата читателям не видна.';
+  const { isDefault, tags } = visibility;
+  const lines = tags.map((tag) => `«${tag.tagTitle}»: ${describeTagVisibility(tag)}`);
   if (isDefault) lines.push('Это основная цитата книги: её показывают, когда к ответам не подошла другая.');
-  if (!isBookPublished) lines.push('Книга не опубликована, поэтому цитата читателям не видна.');
-  else if (isDefault || tags.some(({ status }) => status === 'shown')) {
-    lines.push('Читатели увидят это после публикации: npm run catalog -- publish');
-  } else lines.push('Пока эта цитата читателям не видна.');
+  const isShown = isDefault || tags.some(({ status }) => status === 'shown');
+  lines.push(
+    isShown
+      ? 'Читатели увидят это после публикации: npm run catalog -- publish'
+      : 'Пока эта цитата читателям не видна.',
+  );
   return lines.join('\n');
 }
