@@ -4,7 +4,7 @@ import { resolveBook } from '../../src/editor/books/resolveBook';
 import { withClient } from '../../src/editor/database/connection';
 import { runCatalogCommand } from '../support/postgresCli';
 import { PUBLISH_SQL, useDatabase, useTemporaryDirectory } from './fixtures';
-import { NEW_BOOK_ROW, writeCsvRows } from './sheetFiles';
+import { NEW_BOOK_ROW, writeCsvRows } from '../sheets/sheetFixtures';
 
 const database = useDatabase();
 const directory = useTemporaryDirectory();

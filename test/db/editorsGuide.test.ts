@@ -3,7 +3,7 @@ import path from 'node:path';
 import sharp from 'sharp';
 import { runCatalogCommand } from '../support/postgresCli';
 import { useDatabase, useTemporaryDirectory } from './fixtures';
-import { writeCsvRows } from './sheetFiles';
+import { writeCsvRows } from '../sheets/sheetFixtures';
 
 const GUIDE = readFileSync(path.resolve(__dirname, '../../docs/editors-guide.md'), 'utf8');
 const COMMAND_PREFIX = 'npm run catalog -- ';

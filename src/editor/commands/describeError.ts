@@ -1,6 +1,5 @@
 import { inspect } from 'node:util';
 import { DatabaseError } from 'pg';
-import { EditorError as UntypedEditorError } from '../cli/EditorError';
 import { EditorError } from '../problems';
 import { describeProblem } from './describeProblem';
 
@@ -31,7 +30,6 @@ const MESSAGE_BY_FILE_ERROR_CODE: Record<string, string> = {
 
 export function describeError(error: unknown): string {
   if (error instanceof EditorError) return error.problems.map(describeProblem).join('\n');
-  if (error instanceof UntypedEditorError) return error.message;
   if (error instanceof DatabaseError) {
     if (error.code === RAISE_EXCEPTION_SQLSTATE) return error.message;
     return `${MESSAGE_BY_SQLSTATE[error.code ?? ''] ?? 'PostgreSQL отклонил запрос.'}\n(${error.message})`;

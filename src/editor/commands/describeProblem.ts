@@ -8,6 +8,9 @@ import { ebookWording } from './wording/ebookWording';
 import { fileWording } from './wording/fileWording';
 import { quoteWording } from './wording/quoteWording';
 import { reportWording } from './wording/reportWording';
+import { reviewWording } from './wording/reviewWording';
+import { rowWording } from './wording/rowWording';
+import { sheetWording } from './wording/sheetWording';
 
 const WORDING: Wording = {
   ...bookWording,
@@ -18,6 +21,9 @@ const WORDING: Wording = {
   ...fileWording,
   ...quoteWording,
   ...reportWording,
+  ...reviewWording,
+  ...rowWording,
+  ...sheetWording,
 };
 
 export function describeProblem({ code, details, ...location }: Problem): string {

@@ -1,6 +1,6 @@
 import { CommanderError } from 'commander';
 import { createProgram, describeUsageError } from '../cli/program';
-import { addReviewCommand } from './bookCommands';
+import { addReviewCommand } from './reviewCommands';
 import { addCoverCommand } from './coverCommand';
 import { describeError } from './describeError';
 import { addHistoryCommand, addRestoreCommand } from './historyCommands';

@@ -50,9 +50,13 @@ function listRoutes(catalog: Catalog, index: CatalogIndex): SimulatedRoute[] {
   });
 }
 
-/** Completes the quiz on every route at every age. */
-export function simulateRoutes(catalog: Catalog, index = createCatalogIndex(catalog)): FirstResult[] {
-  const routes = listRoutes(catalog, index);
+/** Completes the quiz on every included route at every age. */
+export function simulateRoutes(
+  catalog: Catalog,
+  index = createCatalogIndex(catalog),
+  isIncluded: (route: SimulatedRoute) => boolean = () => true,
+): FirstResult[] {
+  const routes = listRoutes(catalog, index).filter(isIncluded);
   const booksById = new Map(catalog.books.map((book) => [book.id, book]));
   const quotesByBookId = groupBy(catalog.quotes, (quote) => quote.book_id);
 

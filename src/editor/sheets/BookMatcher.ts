@@ -1,47 +1,72 @@
-import { formatBookName } from '../../domain/text';
-import { filterByAuthor, getMatchKey, isSameAuthor, type BookName } from '../books/bookNames';
-import { CellError } from './CellError';
-import type { EditableBook } from './editableBooks';
+import { parseAuthors } from '../../domain/authors';
+import { getDifferenceRatio, getMatchKey, isSameAuthor, splitWords, type BookName } from '../books/bookNames';
+import type { EditableBook } from './column';
 
-/** Finds the book that a spreadsheet row is about. */
+const MAX_TITLE_DIFFERENCE = 0.2;
+
+function appendTo(booksByKey: Map<string, EditableBook[]>, keys: string[], book: EditableBook): void {
+  for (const key of new Set(keys)) {
+    booksByKey.set(key, [...(booksByKey.get(key) ?? []), book]);
+  }
+}
+
+/** A typo, or a subtitle that only one of them has. Titles with different numbers are different volumes. */
+function isSimilarTitle(left: string, right: string): boolean {
+  const getMainTitle = (title: string) => getMatchKey(title.split(/[.,:(]/)[0] ?? '');
+  return (
+    String(left.match(/\d+/g)) === String(right.match(/\d+/g)) &&
+    (getMainTitle(left) === getMatchKey(right) ||
+      getMainTitle(right) === getMatchKey(left) ||
+      getDifferenceRatio(left, right) <= MAX_TITLE_DIFFERENCE)
+  );
+}
+
+/** Finds the books that a spreadsheet row may be about. */
 export class BookMatcher {
-  private readonly bookById = new Map<string, EditableBook>();
   private readonly booksByTitleKey = new Map<string, EditableBook[]>();
+  private readonly booksBySurname = new Map<string, EditableBook[]>();
 
   constructor(books: EditableBook[]) {
-    for (const book of books) this.addBook(book);
-  }
-
-  addBook(book: EditableBook): void {
-    this.bookById.set(book.id, book);
-    this.booksByTitleKey.set(getMatchKey(book.title), [...this.listByTitle(book.title), book]);
-  }
-
-  getById(id: string): EditableBook {
-    const book = this.bookById.get(id.toLowerCase());
-    if (book) return book;
-    throw new CellError('книги с таким id нет в базе. Чтобы добавить её как новую, очистите ячейку');
-  }
-
-  findByName({ author, title }: BookName): EditableBook | undefined {
-    const books = filterByAuthor(this.listByTitle(title), author);
-    if (books.length <= 1) return books[0];
-    throw new CellError(
-      `подходит несколько книг: ${books.map(formatBookName).join('; ')}. Правьте их в выгрузке`,
-    );
-  }
-
-  /** Rejects a new name that means another book: the row was typed over, or sorted apart from its id. */
-  checkRename(book: EditableBook, name: BookName): void {
-    const isSameTitle = getMatchKey(name.title) === getMatchKey(book.title);
-    const booksWithName = filterByAuthor(this.listByTitle(name.title), name.author);
-    const isNameTaken = booksWithName.length > 0 && !booksWithName.includes(book);
-    if (isNameTaken || (!isSameTitle && !isSameAuthor(name.author, book.author))) {
-      throw new CellError(`это id другой книги (${formatBookName(book)}). Для новой книги очистите ячейку`);
+    for (const book of books) {
+      this.addBook(book);
+      appendTo(
+        this.booksBySurname,
+        parseAuthors(book.author).flatMap(({ surname }) => splitWords(surname)),
+        book,
+      );
     }
   }
 
-  private listByTitle(title: string): EditableBook[] {
-    return this.booksByTitleKey.get(getMatchKey(title)) ?? [];
+  /** Adds a book of the file. Its title must match exactly, because similar titles in one list are different books. */
+  addBook(book: EditableBook): void {
+    appendTo(this.booksByTitleKey, [book.title, ...book.other_titles].map(getMatchKey), book);
+  }
+
+  /** Returns the books with this title whose author is spelled the same or, if there are none, is the same person. */
+  listByName({ author, title }: BookName): EditableBook[] {
+    const books = this.booksByTitleKey.get(getMatchKey(title)) ?? [];
+    const exactMatches = books.filter((book) => getMatchKey(book.author) === getMatchKey(author));
+    return exactMatches.length > 0 ? exactMatches : books.filter((book) => isSameAuthor(book.author, author));
+  }
+
+  /** Finds a book with the same title, or one by the same author with a similar title or the same annotation. */
+  findLikelyDuplicate({ author, title, annotation }: EditableBook): EditableBook | undefined {
+    return (
+      this.booksByTitleKey.get(getMatchKey(title))?.[0] ??
+      splitWords(author)
+        .flatMap((word) => this.booksBySurname.get(word) ?? [])
+        .filter(
+          (book) =>
+            (annotation !== '' && book.annotation === annotation) || isSimilarTitle(book.title, title),
+        )
+        .find((book) => isSameAuthor(book.author, author))
+    );
+  }
+
+  /** Tells whether `name` means another book than `book`: its row was typed over, or sorted apart from its id. */
+  isAnotherBook(book: EditableBook, name: BookName): boolean {
+    const namesakes = this.listByName(name);
+    if (namesakes.length > 0) return !namesakes.includes(book);
+    return getMatchKey(name.title) !== getMatchKey(book.title) && !isSameAuthor(book.author, name.author);
   }
 }

@@ -1,86 +1,109 @@
+import { minBy, uniq } from 'es-toolkit';
 import type { ClientBase } from 'pg';
-import { getMatchKey } from '../books/bookNames';
-import type { Tag } from '../starter/readStarterCatalog';
-import type { Facet } from '../starter/starterSchema';
-import { CellError } from './CellError';
+import { getDifferenceRatio, getMatchKey, splitWords } from '../books/bookNames';
+import type { Facet, StarterTag } from '../starter/readStarterCatalog';
+import type { ReportProblem } from './bookRow';
+import { LIST_SEPARATOR, splitList } from './cellTypes';
 
-export const LIST_SEPARATOR = '; ';
-
-/** The header of the column that holds each facet's tags. */
-export const FACET_HEADERS: Record<Facet, string> = {
-  genre: 'Жанр',
-  hero: 'Герои',
-  situation: 'Ситуации',
-  problem: 'Проблемы',
-  ending: 'Финалы',
-  topic: 'Темы',
-};
-
-export function splitList(text: string, separator = /[;\n]/): string[] {
-  return text
-    .split(separator)
-    .map((item) => item.trim())
-    .filter(Boolean);
+declare module '../problems' {
+  interface ProblemDetails {
+    'cell.unknown-tag': { name: string; nearestTitle: string | undefined };
+    'cell.misplaced-tag': { name: string; facetTitle: string };
+  }
 }
+
+const MAX_SUGGESTION_DIFFERENCE = 0.35;
 
 /** Converts between tag ids and the titles that a spreadsheet shows. */
 export class TagDictionary {
-  private readonly tagById = new Map<string, Tag>();
-  private readonly tagsByTitleKey = new Map<string, Tag[]>();
+  private readonly tagsById: Map<string, StarterTag>;
+  private readonly tagsByTitleKey = new Map<string, StarterTag[]>();
+  private readonly namesById = new Map<string, string>();
 
-  constructor(readonly tags: Tag[]) {
-    for (const tag of tags) {
-      this.tagById.set(tag.id, tag);
-      this.tagsByTitleKey.set(getMatchKey(tag.title), [...this.findByTitle(tag.title), tag]);
+  constructor(
+    readonly facets: Facet[],
+    readonly tags: StarterTag[],
+  ) {
+    this.tagsById = new Map(tags.map((tag) => [tag.id, tag]));
+    for (const tag of tags)
+      this.tagsByTitleKey.set(getMatchKey(tag.title), [...this.listByTitle(tag.title), tag]);
+    for (const { id, title, facet } of tags) {
+      if (splitList(title).length === 1 && this.findTag(title, facet)?.id === id)
+        this.namesById.set(id, title);
     }
   }
 
-  getFacet(id: string): Facet | undefined {
-    return this.tagById.get(id)?.facet;
+  getFacet(id: string): string | undefined {
+    return this.tagsById.get(id)?.facet;
   }
 
   /** Returns the id itself when the tag is unknown or its title would not parse back to it. */
   formatTag(id: string): string {
-    const title = this.tagById.get(id)?.title;
-    return title && this.findByTitle(title).length === 1 && splitList(title).length === 1 ? title : id;
+    return this.namesById.get(id) ?? id;
   }
 
   formatTags(ids: string[]): string {
-    return [...new Set(ids.map((id) => this.formatTag(id)))].sort().join(LIST_SEPARATOR);
+    return uniq(ids.map((id) => this.formatTag(id)))
+      .sort()
+      .join(LIST_SEPARATOR);
   }
 
-  /** `name` is a title or an id. */
-  parseTag(name: string, facet?: Facet): string {
-    const tagWithId = this.tagById.get(name.toLowerCase());
-    const namedTags = tagWithId ? [tagWithId] : this.findByTitle(name);
-    const matches = namedTags.filter((tag) => facet === undefined || tag.facet === facet);
-    if (matches.length > 1) {
-      const ids = matches.map((tag) => tag.id).join(' или ');
-      throw new CellError(`тегов «${name}» несколько. Впишите вместо названия id: ${ids}`);
-    }
-    if (matches[0]) return matches[0].id;
-    if (namedTags[0]) {
-      throw new CellError(`тег «${name}» относится к столбцу «${FACET_HEADERS[namedTags[0].facet]}»`);
-    }
-    throw new CellError(`тега «${name}» нет в словаре. Словарь есть в выгрузке .xlsx, на листе «Теги»`);
+  listNames(facet: string): string[] {
+    return this.tags.filter((tag) => tag.facet === facet).map((tag) => this.formatTag(tag.id));
   }
 
-  parseTags(text: string, facet?: Facet): string[] {
-    // A comma separates tags unless it is part of a title.
-    const names = splitList(text).flatMap((item) =>
-      this.findByTitle(item).length > 0 ? item : splitList(item, /,/),
+  /** `name` is a title or an id. Without `facet`, it is the first such tag of any facet. */
+  findTag(name: string, facet?: string): StarterTag | undefined {
+    return [...this.listByTitle(name), this.tagsById.get(name.toLowerCase())].find(
+      (tag) => tag && (facet === undefined || tag.facet === facet),
     );
-    return [...new Set(names.map((name) => this.parseTag(name, facet)))];
   }
 
-  private findByTitle(title: string): Tag[] {
+  findNearestTitle(name: string, facet: string): string | undefined {
+    const candidates = this.tags
+      .filter((tag) => tag.facet === facet)
+      .flatMap(({ title, names }) =>
+        [title, ...names, ...splitWords(title)].map((term) => ({
+          title,
+          ratio: getDifferenceRatio(name, term),
+        })),
+      )
+      .filter(({ ratio }) => ratio <= MAX_SUGGESTION_DIFFERENCE);
+    return minBy(candidates, ({ ratio }) => ratio)?.title;
+  }
+
+  /** A comma or # separates tags unless it is part of a title. */
+  splitNames(text: string): string[] {
+    return splitList(text).flatMap((item) => (this.findTag(item) ? item : splitList(item, /[,#]/)));
+  }
+
+  /** Returns the ids of the `names` that are tags of `facet`, and reports the others. */
+  parseTags(names: string[], facet: string, report: ReportProblem): string[] {
+    const ids = names.flatMap((name) => {
+      const tag = this.findTag(name, facet);
+      if (tag) return tag.id;
+      const otherFacet = this.facets.find(({ id }) => id === this.findTag(name)?.facet);
+      report(
+        otherFacet
+          ? { code: 'cell.misplaced-tag', details: { name, facetTitle: otherFacet.title } }
+          : { code: 'cell.unknown-tag', details: { name, nearestTitle: this.findNearestTitle(name, facet) } },
+      );
+      return [];
+    });
+    return uniq(ids);
+  }
+
+  private listByTitle(title: string): StarterTag[] {
     return this.tagsByTitleKey.get(getMatchKey(title)) ?? [];
   }
 }
 
+/** Derived facets are left out, because nobody puts their tags on a book. */
 export async function loadTagDictionary(client: ClientBase): Promise<TagDictionary> {
-  const { rows } = await client.query<Tag>(
-    'SELECT id, facet, title, definition FROM tags ORDER BY facet, title',
+  const facets = await client.query<Facet>('SELECT * FROM facets WHERE NOT is_derived ORDER BY position');
+  const tags = await client.query<StarterTag>(
+    `SELECT tags.* FROM tags JOIN facets ON facets.id = facet
+     WHERE NOT is_derived ORDER BY facets.position, tags.position`,
   );
-  return new TagDictionary(rows);
+  return new TagDictionary(facets.rows, tags.rows);
 }

@@ -1,104 +1,130 @@
+import { setImmediate } from 'node:timers/promises';
 import { stringify } from 'csv-stringify/sync';
-import writeExcelFile, { type CellObject } from 'write-excel-file/universal';
+import { chunk, range } from 'es-toolkit';
+import type { ClientBase } from 'pg';
+import { readSnapshot } from '../database/connection';
 import { writeFileAtomically } from '../files/writeFileAtomically';
-import { withClient } from '../database/connection';
-import { flattenCells, formatBookCells, type Cells } from './bookCells';
-import { BOOK_COLUMNS, FINGERPRINT_HEADER, getQuoteHeader, ID_HEADER, QUOTE_COLUMNS } from './columns';
-import { loadBooks, type EditableBook } from './editableBooks';
-import { getFileFormat } from './fileFormat';
+import { formatBookCells, getQuoteHeader, type Columns, type EditableBook } from './column';
+import { createColumns, FINGERPRINT_HEADER, ID_HEADER } from './columnTable';
+import { loadBooks } from './editableBooks';
 import { formatFingerprint } from './fingerprint';
-import { FACET_HEADERS, loadTagDictionary, type TagDictionary } from './TagDictionary';
+import { MAX_ROW_COUNT } from './limits';
+import { loadTagDictionary, type TagDictionary } from './TagDictionary';
+import { getFileFormat, SHEET_FORMATS, TAGS_SHEET_NAME } from './worksheet';
+import { createFill, TEXT_STYLE, toCellValue, writeXlsx, type WorkbookWriter } from './writeXlsx';
 
-// The text format keeps Excel from turning what an editor types into a formula or a date.
-const CELL_STYLE = { type: String, format: '@', wrap: true, alignVertical: 'top' } as const;
-const HEADER_STYLE = { ...CELL_STYLE, fontWeight: 'bold', backgroundColor: '#EEEEEE' } as const;
+const BATCH_SIZE = 100;
 
-interface Table {
-  columns: { header: string; width: number }[];
-  rows: string[][];
+interface Table<Item> {
+  columns: { header: string; width: number; choices?: string[]; isTechnical?: boolean }[];
+  items: Item[];
+  formatRow: (item: Item) => string[];
 }
 
-function createBookTable(books: EditableBook[], dictionary: TagDictionary): Table {
-  const maxQuoteCount = books.reduce((count, book) => Math.max(count, book.quotes.length), 0);
+export function createBookTable(books: EditableBook[], columns: Columns): Table<EditableBook> {
   // One spare group, so that any book can get another quote.
-  const quoteColumns = Array.from({ length: maxQuoteCount + 1 }, (_, index) =>
-    QUOTE_COLUMNS.map(({ header, width }) => ({ header: getQuoteHeader(header, index), width })),
-  ).flat();
-  const columns = [
-    ...BOOK_COLUMNS,
-    ...quoteColumns,
-    { header: ID_HEADER, width: 38 },
-    { header: FINGERPRINT_HEADER, width: 60 },
-  ];
+  const quoteIndexes = range(books.reduce((count, book) => Math.max(count, book.quotes.length), 1) + 1);
   const { compare } = new Intl.Collator('ru', { numeric: true });
-  const rows = books
-    .toSorted((left, right) => compare(left.author, right.author) || compare(left.title, right.title))
-    .map((book) => {
-      const bookCells = formatBookCells(book, dictionary);
-      const cells: Cells = {
-        ...flattenCells(bookCells),
-        [ID_HEADER]: book.id,
-        [FINGERPRINT_HEADER]: formatFingerprint(bookCells),
-      };
-      return columns.map(({ header }) => cells[header] ?? '');
-    });
-  return { columns, rows };
-}
-
-function createTagTable(dictionary: TagDictionary): Table {
   return {
     columns: [
-      { header: 'Столбец', width: 14 },
-      { header: 'Тег', width: 32 },
+      ...columns.book.map((column) => ({ ...column, header: column.headers[0] })),
+      ...quoteIndexes.flatMap((index) =>
+        columns.quote.map((column) => ({ ...column, header: getQuoteHeader(column.headers[0], index) })),
+      ),
+      ...[ID_HEADER, FINGERPRINT_HEADER].map((header) => ({ header, width: 12, isTechnical: true })),
+    ],
+    items: books.toSorted(
+      (left, right) => compare(left.author, right.author) || compare(left.title, right.title),
+    ),
+    formatRow: (book) => {
+      const cells = formatBookCells(columns, book);
+      return [
+        ...columns.book.map(({ key }) => cells.book[key] ?? ''),
+        ...quoteIndexes.flatMap((index) => columns.quote.map(({ key }) => cells.quotes[index]?.[key] ?? '')),
+        book.id,
+        formatFingerprint(cells),
+      ];
+    },
+  };
+}
+
+function createTagTable(dictionary: TagDictionary): Table<TagDictionary['tags'][number]> {
+  return {
+    columns: [
+      { header: 'Столбец', width: 20 },
+      { header: 'Тег', width: 36 },
       { header: 'Когда ставить', width: 90 },
     ],
-    rows: dictionary.tags.map((tag) => [
-      FACET_HEADERS[tag.facet],
-      dictionary.formatTag(tag.id),
-      tag.definition,
-    ]),
+    items: dictionary.tags,
+    formatRow: ({ id, facet, definition }) => [
+      dictionary.facets.find((candidate) => candidate.id === facet)?.title ?? facet,
+      dictionary.formatTag(id),
+      definition,
+    ],
   };
 }
 
-function createXlsxSheet(name: string, { columns, rows }: Table) {
-  const headerCells = columns.map(({ header }): CellObject => ({ ...HEADER_STYLE, value: header }));
-  return {
-    sheet: name,
-    data: [headerCells, ...rows.map((row) => row.map((value): CellObject => ({ ...CELL_STYLE, value })))],
-    columns: columns.map(({ width }) => ({ width })),
-    stickyRowsCount: 1,
-    stickyColumnsCount: 2,
-    autoFilter: { from: { row: 1, column: 1 }, to: { row: rows.length + 1, column: columns.length } },
-  };
-}
-
-async function formatXlsx(bookTable: Table, dictionary: TagDictionary): Promise<Buffer> {
-  const sheets = [createXlsxSheet('Книги', bookTable), createXlsxSheet('Теги', createTagTable(dictionary))];
-  return Buffer.from(await writeExcelFile(sheets).toArrayBuffer());
+async function addTable<Item>(
+  { workbook, createDropDown }: WorkbookWriter,
+  name: string,
+  table: Table<Item>,
+): Promise<void> {
+  const sheet = workbook.addWorksheet(name, { views: [{ state: 'frozen', xSplit: 2, ySplit: 1 }] });
+  sheet.columns = table.columns.map(({ width, isTechnical }) => ({
+    width,
+    style: isTechnical
+      ? {
+          numFmt: '@',
+          font: { color: { argb: 'FF808080' } },
+          alignment: { horizontal: 'fill', vertical: 'top' },
+        }
+      : TEXT_STYLE,
+  }));
+  sheet.autoFilter = { from: 'A1', to: { row: table.items.length + 1, column: table.columns.length } };
+  table.columns.forEach(({ choices = [] }, index) => {
+    const { letter } = sheet.getColumn(index + 1);
+    if (choices.length > 0)
+      sheet.dataValidations.add(`${letter}2:${letter}${MAX_ROW_COUNT}`, createDropDown(choices));
+  });
+  sheet.addRow(table.columns.map(({ header }) => header)).eachCell((cell) => {
+    cell.style = { ...TEXT_STYLE, font: { ...TEXT_STYLE.font, bold: true }, fill: createFill('EEEEEE') };
+  });
+  for (const items of chunk(table.items, BATCH_SIZE)) {
+    for (const item of items) sheet.addRow(table.formatRow(item).map(toCellValue)).commit();
+    // Lets the compressor drain the rows, which would otherwise pile up in memory.
+    await setImmediate();
+  }
+  sheet.commit();
 }
 
 /** Russian Excel expects semicolons, and reads UTF-8 only after a byte-order mark. */
-function formatCsv({ columns, rows }: Table): string {
-  return stringify([columns.map(({ header }) => header), ...rows], {
-    bom: true,
-    delimiter: ';',
-    record_delimiter: 'windows',
-    quoted_string: true,
-    escape_formulas: true,
-  });
+function formatCsv<Item>({ columns, items, formatRow }: Table<Item>): Buffer {
+  const options = { delimiter: ';', record_delimiter: 'windows', quoted_string: true, escape_formulas: true };
+  return Buffer.concat([
+    Buffer.from(stringify([columns.map(({ header }) => header)], { ...options, bom: true })),
+    ...chunk(items, BATCH_SIZE).map((batch) => Buffer.from(stringify(batch.map(formatRow), options))),
+  ]);
 }
 
-/** Writes every book, drafts included, and returns their count. */
-export async function exportBooks(databaseUrl: string, filePath: string): Promise<number> {
-  const format = getFileFormat(filePath);
-  const { books, dictionary } = await withClient(databaseUrl, async (client) => ({
-    books: await loadBooks(client),
+/** Writes the books with their quotes and returns their count. */
+export async function exportBooks(
+  client: ClientBase,
+  filePath: string,
+  { onlyDrafts = false } = {},
+): Promise<number> {
+  const format = getFileFormat(filePath, SHEET_FORMATS);
+  const { books, dictionary } = await readSnapshot(client, async () => ({
+    books: (await loadBooks(client)).filter((book) => !onlyDrafts || !book.published),
     dictionary: await loadTagDictionary(client),
   }));
-  const bookTable = createBookTable(books, dictionary);
-  await writeFileAtomically(
-    filePath,
-    format === 'csv' ? formatCsv(bookTable) : await formatXlsx(bookTable, dictionary),
-  );
+  const bookTable = createBookTable(books, createColumns(dictionary));
+  if (format === 'csv') {
+    await writeFileAtomically(filePath, formatCsv(bookTable));
+  } else {
+    await writeXlsx(filePath, async (writer) => {
+      await addTable(writer, 'Книги', bookTable);
+      await addTable(writer, TAGS_SHEET_NAME, createTagTable(dictionary));
+    });
+  }
   return books.length;
 }

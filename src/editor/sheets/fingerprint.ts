@@ -1,34 +1,39 @@
+import { stringify } from 'node:querystring';
+import { mapValues, pickBy } from 'es-toolkit';
 import { hashString } from '../../domain/hash';
-import type { BookCells, Cells } from './bookCells';
-import { CellError } from './CellError';
-import { BOOK_COLUMNS, QUOTE_COLUMNS, QUOTE_HEADER } from './columns';
+import type { BookCells, Cells } from './bookRow';
 
 const HASH_LENGTH = 7;
-const HASHED_HEADERS = [...BOOK_COLUMNS.map((column) => column.header), QUOTE_HEADER];
+const GROUP_SEPARATOR = '|';
 
 /**
- * The hash of each cell at export, by header, with all quotes under QUOTE_HEADER. It is the base of a
- * three-way merge, which tells a cell edited in the file from one changed in the database.
+ * The hash of each filled cell at export, by column key. It is the base of a three-way merge, which tells a cell
+ * edited in the file from one changed in the database.
  */
-export type Fingerprint = Partial<Record<string, string>>;
+export type Fingerprint = BookCells;
 
-export function hashCell(text: string): string {
+export function hashText(text: string): string {
   return hashString(text).toString(36).padStart(HASH_LENGTH, '0');
 }
 
-export function hashQuotes(quotes: Cells[]): string {
-  const texts = quotes.map((cells) => QUOTE_COLUMNS.map(({ header }) => cells[header] ?? ''));
-  return hashCell(JSON.stringify(texts.filter((quoteTexts) => quoteTexts.some(Boolean))));
+/** A missing `hash` stands for an empty cell. */
+export function matchesHash(text: string, hash: string | undefined): boolean {
+  return hash === undefined ? text === '' : hashText(text) === hash;
+}
+
+export function hashCells(cells: Cells): Cells {
+  return mapValues(pickBy(cells, Boolean), (text = '') => hashText(text));
 }
 
 export function formatFingerprint({ book, quotes }: BookCells): string {
-  return [...BOOK_COLUMNS.map(({ header }) => hashCell(book[header] ?? '')), hashQuotes(quotes)].join('.');
+  const groups = [book, ...quotes].map((cells) => stringify(hashCells(cells)));
+  return [...groups, hashText(groups.join())].join(GROUP_SEPARATOR);
 }
 
-export function parseFingerprint(text: string): Fingerprint {
-  const hashes = text.toLowerCase().split('.');
-  if (hashes.length !== HASHED_HEADERS.length || hashes.some((hash) => hash.length !== HASH_LENGTH)) {
-    throw new CellError('метка повреждена. Сделайте новую выгрузку и перенесите правки в неё');
-  }
-  return Object.fromEntries(HASHED_HEADERS.map((header, index) => [header, hashes[index]]));
+/** Returns undefined if the checksum at the end of `text` is wrong. */
+export function parseFingerprint(text: string): Fingerprint | undefined {
+  const groups = text.split(GROUP_SEPARATOR);
+  if (groups.pop() !== hashText(groups.join())) return undefined;
+  const [book = {}, ...quotes] = groups.map((group) => Object.fromEntries(new URLSearchParams(group)));
+  return { book, quotes };
 }

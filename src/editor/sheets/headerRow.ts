@@ -1,56 +1,74 @@
 import { getMatchKey } from '../books/bookNames';
-import { EditorError } from '../cli/EditorError';
-import {
-  AUTHOR_HEADER,
-  BOOK_COLUMNS,
-  FINGERPRINT_HEADER,
-  ID_HEADER,
-  QUOTE_COLUMNS,
-  TITLE_HEADER,
-} from './columns';
-import { formatLocation, type WorksheetRow } from './worksheet';
+import { EditorError } from '../problems';
+import type { Columns } from './column';
+import { BOOK_FIELDS, FINGERPRINT_HEADER, ID_HEADER } from './columnTable';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'sheet.repeated-column': { header: string };
+  }
+}
 
 export interface ColumnTarget {
-  header: string;
+  key: string;
   /** Undefined for a column of the book itself. */
   quoteIndex?: number;
+  /** Of two columns for one field, the lower value wins. */
+  rank: number;
 }
 
-const BOOK_HEADER_BY_KEY = new Map([
-  ...BOOK_COLUMNS.flatMap(({ header, synonyms = [] }) =>
-    [header, ...synonyms].map((name) => [getMatchKey(name), header] as const),
-  ),
-  ...[ID_HEADER, FINGERPRINT_HEADER].map((header) => [getMatchKey(header), header] as const),
-]);
-const QUOTE_HEADER_BY_KEY = new Map(QUOTE_COLUMNS.map(({ header }) => [getMatchKey(header), header]));
+type NamedColumn = Pick<Columns['book'][number], 'key' | 'headers'>;
 
-function findTarget(value: string | Date): ColumnTarget | undefined {
-  const key = getMatchKey(String(value));
-  const bookHeader = BOOK_HEADER_BY_KEY.get(key);
-  if (bookHeader) return { header: bookHeader };
-  const [, quoteKey = '', quoteNumber = '1'] = /^(\D+?) ?([1-9]\d?)?$/.exec(key) ?? [];
-  const quoteHeader = QUOTE_HEADER_BY_KEY.get(quoteKey);
-  return quoteHeader ? { header: quoteHeader, quoteIndex: Number(quoteNumber) - 1 } : undefined;
-}
-
-export function isHeaderRow(values: WorksheetRow['values']): boolean {
-  const headers = values.map((value) => findTarget(value)?.header);
-  return headers.includes(AUTHOR_HEADER) && headers.includes(TITLE_HEADER);
-}
-
-/** Returns the target of each column, or undefined for a column that the import ignores. */
-export function parseHeaderRow(row: WorksheetRow, worksheetLabel: string): (ColumnTarget | undefined)[] {
-  const targets = row.values.map(findTarget);
-  targets.forEach((target, index) => {
-    const firstIndex = targets.findIndex(
-      (other) => other?.header === target?.header && other?.quoteIndex === target?.quoteIndex,
+/** Returns a function that finds a header's column. «Автор (ФИО)» and «Год издания» are «Автор» and «Год» too. */
+function createTargetFinder(columns: NamedColumn[]): (header: string) => ColumnTarget | undefined {
+  const entries = columns.flatMap(({ key, headers }) =>
+    headers.map((header, rank) => [getMatchKey(header), { key, rank }] as const),
+  );
+  const targets = new Map(entries.toSorted(([, left], [, right]) => right.rank - left.rank));
+  return (header) => {
+    const plainKey = getMatchKey(header.replace(/\(.*\)/s, '')).replace(
+      / (книги|издания|произведения)$|( на книгу)$/,
+      '',
     );
-    if (target && firstIndex < index) {
-      const names = `«${String(row.values[firstIndex])}» и «${String(row.values[index])}»`;
-      throw new EditorError(
-        `${formatLocation(worksheetLabel, [row.number])}: столбцы ${names} означают одно и то же. Оставьте один.`,
-      );
-    }
+    const plainTarget = targets.get(plainKey);
+    return (
+      targets.get(getMatchKey(header)) ?? (plainTarget && { ...plainTarget, rank: plainTarget.rank + 0.5 })
+    );
+  };
+}
+
+const findNameTarget = createTargetFinder([
+  { key: 'author', headers: BOOK_FIELDS.author.headers },
+  { key: 'title', headers: BOOK_FIELDS.title.headers },
+]);
+
+export function isHeaderRow(values: (string | Date)[]): boolean {
+  const keys = values.map((value) => findNameTarget(String(value))?.key);
+  return keys.includes('author') && keys.includes('title');
+}
+
+/** Returns the target of each header, or undefined for a column that the import ignores. */
+export function parseHeaders(headers: string[], columns: Columns): (ColumnTarget | undefined)[] {
+  const findBookTarget = createTargetFinder([
+    ...columns.book,
+    { key: 'id', headers: [ID_HEADER] },
+    { key: 'fingerprint', headers: [FINGERPRINT_HEADER] },
+  ]);
+  const findQuoteTarget = createTargetFinder(columns.quote);
+  const targets = headers.map((header) => {
+    const [, quoteHeader = '', quoteNumber = '1'] = /^(\D+?) ?([1-9]\d?)?$/.exec(getMatchKey(header)) ?? [];
+    const quoteTarget = findQuoteTarget(quoteHeader);
+    return findBookTarget(header) ?? (quoteTarget && { ...quoteTarget, quoteIndex: Number(quoteNumber) - 1 });
   });
-  return targets;
+  return targets.map((target, index) => {
+    if (!target) return undefined;
+    const rivalRanks = targets.flatMap((other, otherIndex) =>
+      otherIndex !== index && other?.key === target.key && other.quoteIndex === target.quoteIndex
+        ? other.rank
+        : [],
+    );
+    if (rivalRanks.some((rank) => rank < target.rank)) return undefined;
+    if (!rivalRanks.includes(target.rank)) return target;
+    throw new EditorError({ code: 'sheet.repeated-column', details: { header: headers[index] ?? '' } });
+  });
 }

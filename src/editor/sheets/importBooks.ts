@@ -1,65 +1,130 @@
+import { unionBy } from 'es-toolkit';
 import type { ClientBase } from 'pg';
-import { withTransaction } from '../database/connection';
-import { listProblems, type ReportLine } from '../database/publishing';
-import { listReviewedBookIds, recordReviews } from '../database/reviews';
+import type { Catalog } from '../../domain/catalog';
+import { completeRow } from '../../domain/catalogSchema';
+import { findAuthorProblems } from '../books/authorAdvice';
+import { createGapFinder, type BookGaps } from '../books/bookGaps';
+import { listBookReach } from '../books/bookReach';
+import { queryRow, readSnapshot, runTransaction } from '../database/connection';
+import { readDraftCatalog } from '../database/draftCatalog';
+import { EditorError, type Problem } from '../problems';
+import { isCellProblem, type BookRow, type RowProblem } from './bookRow';
+import type { EditableBook } from './column';
+import { createColumns } from './columnTable';
 import { loadBooks, saveBooks } from './editableBooks';
-import { planImport, type ImportPlan, type PlannedBook } from './planImport';
-import { readBookRows } from './readBookRows';
-import { rejectRowProblems } from './rejectRowProblems';
+import type { SheetSchema } from './mergeRow';
+import { planImport, type PlannedBook } from './planImport';
+import { readBookRows, readWorksheets } from './readBookRows';
 import { loadTagDictionary } from './TagDictionary';
 
-export interface ImportOptions {
-  /** When false, the transaction is rolled back. */
-  apply: boolean;
-  onProgress?: (message: string) => void;
+/** A problem with the worksheet, the row and the title or author that the row shows. */
+export type LocatedProblem = RowProblem & {
+  sheetName: string | undefined;
+  rowNumber: number;
+  rowName: string;
+};
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'sheet.invalid-rows': { problems: LocatedProblem[] };
+  }
 }
 
-export interface ImportResult extends ImportPlan {
-  notes: string[];
-  /** The books that have a review after the import. */
-  reviewedBookIds: Set<string>;
-  /** What blocks publishing after the import. */
-  publishProblems: ReportLine[];
+export interface ImportResult {
+  /** The new and the changed books. */
+  books: (PlannedBook & BookGaps)[];
+  unchangedCount: number;
+  rowProblems: LocatedProblem[];
+  /** Ignored worksheets and columns, doubtful names of authors, and the paths that will show each published book. */
+  notices: Problem[];
 }
 
-async function writeChanges(client: ClientBase, plannedBooks: PlannedBook[]): Promise<void> {
-  const changedBooks = plannedBooks.filter(({ changes }) => changes.length > 0);
-  await saveBooks(
+async function loadSchema(client: ClientBase): Promise<SheetSchema> {
+  const dictionary = await loadTagDictionary(client);
+  const { fields } = await queryRow<{ fields: string[] }>(
     client,
-    changedBooks.map(({ book }) => book),
+    'SELECT internal.list_review_exemptions() AS fields',
   );
-  // Last, because writing a book or a quote clears the review.
-  const reviewedBooks = changedBooks.filter(
-    ({ book, storedBook, isReviewedInFile }) =>
-      isReviewedInFile || book.reviewed_by !== (storedBook?.reviewed_by ?? null),
-  );
-  await recordReviews(
-    client,
-    reviewedBooks.map(({ book }) => book),
+  return { dictionary, columns: createColumns(dictionary), unreviewedFields: fields };
+}
+
+function locateProblems(rows: BookRow[]): LocatedProblem[] {
+  return rows.flatMap(({ sheetName, number, cells, problems }) =>
+    problems.map((problem) => ({
+      ...problem,
+      sheetName,
+      rowNumber: number,
+      rowName: cells.book.title || cells.book.author || '',
+    })),
   );
 }
 
-export async function importBooks(
-  databaseUrl: string,
-  filePath: string,
-  { apply, onProgress }: ImportOptions,
-): Promise<ImportResult> {
-  onProgress?.('Читаю файл…');
-  const { rows, notes } = await readBookRows(filePath);
-  onProgress?.(`Строк с книгами: ${rows.length}. Сравниваю с базой…`);
-  const runImport = async (client: ClientBase) => {
-    // Blocks other writers, but not readers, between comparing a book and writing it.
-    await client.query('LOCK books, quotes IN SHARE ROW EXCLUSIVE MODE');
-    const plan = planImport(rows, await loadBooks(client), await loadTagDictionary(client));
-    rejectRowProblems(rows);
-    onProgress?.(apply ? 'Записываю…' : 'Проверяю результат…');
-    await writeChanges(client, plan.books);
-    return {
-      ...plan,
-      notes,
-      reviewedBookIds: await listReviewedBookIds(client),
-      publishProblems: await listProblems(client),
-    };
+/** Returns `catalog` as it will be once `books` are stored. */
+function overlayBooks(catalog: Catalog, books: EditableBook[]): Catalog {
+  const bookIds = new Set(books.map(({ id }) => id));
+  return {
+    ...catalog,
+    books: unionBy(
+      books.map((book) => completeRow('books', book)),
+      catalog.books,
+      ({ id }) => id,
+    ),
+    quotes: [
+      ...catalog.quotes.filter((quote) => !bookIds.has(quote.book_id)),
+      ...books.flatMap((book) => book.quotes.map((quote) => ({ ...quote, book_id: book.id }))),
+    ],
   };
-  return withTransaction(databaseUrl, runImport, apply ? 'COMMIT' : 'ROLLBACK');
+}
+
+/** Without `apply`, only reads, and so blocks nobody. */
+export async function importBooks(
+  client: ClientBase,
+  filePath: string,
+  { apply }: { apply: boolean },
+): Promise<ImportResult> {
+  const worksheets = await readWorksheets(filePath);
+  const { catalog, ...result } = await (apply ? runTransaction : readSnapshot)(client, async () => {
+    // Blocks other writers, but not readers, between comparing a book and writing it.
+    if (apply) await client.query('LOCK books, quotes IN SHARE ROW EXCLUSIVE MODE');
+    const schema = await loadSchema(client);
+    const storedBooks = await loadBooks(client);
+    const { rows, notices } = readBookRows(worksheets, schema.columns);
+    const plannedBooks = planImport(rows, storedBooks, schema);
+    const errors = locateProblems(rows.filter((row) => row.isInExport)).filter(isCellProblem);
+    if (errors.length > 0)
+      throw new EditorError({ code: 'sheet.invalid-rows', details: { problems: errors } });
+
+    const books = plannedBooks.filter(({ storedBook, changes }) => !storedBook || changes.length > 0);
+    const draftCatalog = books.some(({ book }) => book.published)
+      ? await readDraftCatalog(client)
+      : undefined;
+    if (apply) await saveBooks(client, books);
+
+    const newAuthors = books.flatMap(({ book, storedBook }) =>
+      book.author === storedBook?.author ? [] : book.author,
+    );
+    const findGaps = createGapFinder(schema.dictionary.tags);
+    return {
+      catalog: draftCatalog,
+      books: books.map((planned) => ({ ...planned, ...findGaps(planned.book) })),
+      unchangedCount: plannedBooks.length - books.length,
+      rowProblems: locateProblems(rows),
+      notices: [
+        ...notices,
+        ...findAuthorProblems(
+          newAuthors,
+          storedBooks.map(({ author }) => author),
+        ),
+      ],
+    };
+  });
+  // After the transaction, because simulating the quiz takes seconds.
+  const books = result.books.map(({ book }) => book);
+  const reach = catalog
+    ? listBookReach(
+        overlayBooks(catalog, books),
+        books.map(({ id }) => id),
+      )
+    : [];
+  return { ...result, notices: [...result.notices, ...reach] };
 }

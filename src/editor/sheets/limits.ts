@@ -5,5 +5,3 @@ export const MAX_ROW_COUNT = 20_000;
 export const MAX_COLUMN_COUNT = 500;
 /** Excel's own limit. */
 export const MAX_CELL_LENGTH = 32_767;
-
-export const TOO_MANY_ROWS_MESSAGE = `В файле больше ${MAX_ROW_COUNT} строк. Разделите его на части.`;

@@ -1,171 +1,108 @@
-import { AuthorIndex } from '../books/AuthorIndex';
+import { pick } from 'es-toolkit';
+import { listPublishingGaps } from '../books/bookGaps';
 import type { BookName } from '../books/bookNames';
-import { formatBookCells, listChanges, type BookCells, type CellChange } from './bookCells';
+import { listChanges, type CellChange } from './bookChanges';
 import { BookMatcher } from './BookMatcher';
-import {
-  AUTHOR_HEADER,
-  FINGERPRINT_HEADER,
-  ID_HEADER,
-  QUOTE_HEADER,
-  REVIEWER_HEADER,
-  TITLE_HEADER,
-} from './columns';
-import { createEmptyBook, type EditableBook } from './editableBooks';
-import { checkChangesWithoutFingerprint, checkRenamedBooks } from './exportRowChecks';
-import { hashCell, parseFingerprint, type Fingerprint } from './fingerprint';
-import { mergeBook, type MergedBook } from './mergeBook';
-import { catchCellError } from './mergeContext';
-import type { BookRow } from './readBookRows';
-import type { TagDictionary } from './TagDictionary';
-import { restoreLostCharacters } from './windows1251';
-import { formatLocation } from './worksheet';
+import { isCellProblem, type BookRow, type RowProblem } from './bookRow';
+import type { EditableBook } from './column';
+import { FINGERPRINT_HEADER, ID_HEADER } from './columnTable';
+import type { BookChange } from './editableBooks';
+import { matchesHash, parseFingerprint } from './fingerprint';
+import { parseLegacyHashes } from './legacyExport';
+import { mergeExportedRow, mergeListedRow, mergeNewRow, type MergedRow, type SheetSchema } from './mergeRow';
 
-export interface PlannedBook extends MergedBook {
-  location: string;
-  /** Undefined for a new book. */
-  storedBook: EditableBook | undefined;
+declare module '../problems' {
+  interface ProblemDetails {
+    'cell.damaged-fingerprint': undefined;
+    'cell.unknown-id': undefined;
+    'cell.foreign-id': { book: BookName };
+    'cell.ambiguous-name': { books: BookName[] };
+    'row.repeated': { firstRow: Pick<BookRow, 'sheetName' | 'number'> };
+    'row.likely-duplicate': { book: BookName };
+    'row.left-as-draft': undefined;
+  }
+}
+
+export interface PlannedBook extends BookChange {
+  row: BookRow;
+  /** Empty for a new book. */
   changes: CellChange[];
-  /** The cells of an export that differ from the database and are not written. */
-  skippedChanges: CellChange[];
-  /** The file's spelling of a new book's author, when the stored spelling replaced it. */
-  replacedAuthor?: string;
 }
 
-export interface ImportPlan {
-  books: PlannedBook[];
-  /** Rows that only repeat an earlier row, as a library's list does for each copy of a book. */
-  duplicateRowCount: number;
+interface RowMatch {
+  book?: EditableBook;
+  /** False also for a copied row, which still has the fingerprint of another book. */
+  hasOwnFingerprint?: boolean;
+  problem?: RowProblem;
 }
 
-function omitCells({ book, quotes }: BookCells, headers: string[]): BookCells {
-  return {
-    book: Object.fromEntries(Object.entries(book).filter(([header]) => !headers.includes(header))),
-    quotes,
-  };
-}
-
-function getName({ cells }: BookRow): BookName {
-  return { author: cells.book[AUTHOR_HEADER] ?? '', title: cells.book[TITLE_HEADER] ?? '' };
-}
-
-function readFingerprint({ cells, problems }: BookRow): Fingerprint | undefined {
-  const text = cells.book[FINGERPRINT_HEADER];
-  return text ? catchCellError(problems, FINGERPRINT_HEADER, () => parseFingerprint(text)) : undefined;
-}
-
-function hasExportedName(row: BookRow, fingerprint?: Fingerprint): boolean {
-  const { author, title } = getName(row);
-  return hashCell(author) === fingerprint?.[AUTHOR_HEADER] && hashCell(title) === fingerprint[TITLE_HEADER];
-}
-
-function findBook(row: BookRow, matcher: BookMatcher, fingerprint?: Fingerprint): EditableBook | undefined {
-  const id = row.cells.book[ID_HEADER];
-  const name = getName(row);
-  if (!id) return catchCellError(row.problems, TITLE_HEADER, () => matcher.findByName(name));
-  return catchCellError(row.problems, ID_HEADER, () => {
-    const book = matcher.getById(id);
-    if (!hasExportedName(row, fingerprint)) matcher.checkRename(book, name);
-    return book;
-  });
-}
-
-function planRow(
-  row: BookRow,
-  storedBook: EditableBook | undefined,
-  dictionary: TagDictionary,
-  fingerprint?: Fingerprint,
-): PlannedBook {
-  const baseBook = storedBook ?? createEmptyBook();
-  const storedCells = formatBookCells(baseBook, dictionary);
-  let cells = row.isWindows1251 ? restoreLostCharacters(row.cells, storedCells) : row.cells;
-  if (storedBook && !cells.book[ID_HEADER]) {
-    // The name only identifies the book here, so the stored spelling stays.
-    cells = omitCells(cells, [AUTHOR_HEADER, TITLE_HEADER]);
+function matchRow(row: BookRow, matcher: BookMatcher, booksById: Map<string, EditableBook>): RowMatch {
+  const { id, fingerprint, author = '', title = '' } = row.cells.book;
+  const hashes = fingerprint ? (parseFingerprint(fingerprint)?.book ?? parseLegacyHashes(fingerprint)) : {};
+  if (!hashes) return { problem: { code: 'cell.damaged-fingerprint', header: FINGERPRINT_HEADER } };
+  const hasExportedName = matchesHash(author, hashes.author) && matchesHash(title, hashes.title);
+  if (!id) {
+    const books = matcher.listByName({ author, title });
+    if (books.length > 1) return { problem: { code: 'cell.ambiguous-name', details: { books } } };
+    return { book: books[0], hasOwnFingerprint: hasExportedName };
   }
-  const merged = mergeBook(baseBook, { cells, storedCells, fingerprint, dictionary, problems: row.problems });
-  const mergedCells = formatBookCells(merged.book, dictionary);
-  const isSkipped = ({ header, newText }: CellChange) =>
-    fingerprint
-      ? merged.outdatedHeaders.includes(header in cells.book ? header : QUOTE_HEADER)
-      : newText === '';
-  return {
-    ...merged,
-    location: formatLocation(row.worksheetLabel, [row.number]),
-    storedBook,
-    changes: listChanges(storedCells, mergedCells),
-    skippedChanges: storedBook && row.isInExport ? listChanges(mergedCells, cells).filter(isSkipped) : [],
-  };
-}
-
-function planStoredBook(
-  row: BookRow,
-  book: EditableBook,
-  dictionary: TagDictionary,
-  fingerprint?: Fingerprint,
-): PlannedBook {
-  // A row without an id may be a copy that still has another book's fingerprint.
-  const ownFingerprint =
-    row.cells.book[ID_HEADER] || hasExportedName(row, fingerprint) ? fingerprint : undefined;
-  const planned = planRow(row, book, dictionary, ownFingerprint);
-  if (row.isInExport && !ownFingerprint) checkChangesWithoutFingerprint(row, planned.changes);
-  return planned;
-}
-
-/** A new book has a fingerprint when its row was copied from another book, whose review it must not inherit. */
-function planNewBook(
-  row: BookRow,
-  authorIndex: AuthorIndex,
-  dictionary: TagDictionary,
-  fingerprint?: Fingerprint,
-): PlannedBook {
-  const isReviewerCopied = hashCell(row.cells.book[REVIEWER_HEADER] ?? '') === fingerprint?.[REVIEWER_HEADER];
-  const cells = isReviewerCopied ? omitCells(row.cells, [REVIEWER_HEADER]) : row.cells;
-  const planned = planRow({ ...row, cells }, undefined, dictionary);
-  const author = authorIndex.resolveSpelling(planned.book.author);
-  if (author === planned.book.author) return planned;
-  return { ...planned, book: { ...planned.book, author }, replacedAuthor: planned.book.author };
-}
-
-function checkDuplicateRow(row: BookRow, earlier: PlannedBook, dictionary: TagDictionary): void {
-  for (const { header } of planRow(row, earlier.book, dictionary).changes) {
-    row.problems.push({
-      header,
-      message: `эта книга уже есть выше, с другим значением (${earlier.location})`,
-    });
+  const book = booksById.get(id.toLowerCase());
+  if (!book) return { problem: { code: 'cell.unknown-id', header: ID_HEADER } };
+  if (!hasExportedName && matcher.isAnotherBook(book, { author, title })) {
+    return { problem: { code: 'cell.foreign-id', details: { book }, header: ID_HEADER } };
   }
+  return { book, hasOwnFingerprint: Boolean(fingerprint) };
 }
 
-/** Works out what `rows` add and change. The plan is valid only if no row has problems afterwards. */
-export function planImport(
-  rows: BookRow[],
-  storedBooks: EditableBook[],
-  dictionary: TagDictionary,
-): ImportPlan {
+/** Keeps an incomplete or doubtful book unpublished, and clears a review that the changes outdate. */
+function completePlan(
+  { row, storedBook, book, isSigned }: MergedRow & Omit<PlannedBook, 'changes'>,
+  schema: SheetSchema,
+): PlannedBook {
+  const isDoubtful = row.problems.some(
+    (problem) => isCellProblem(problem) || problem.code === 'row.likely-duplicate',
+  );
+  if (book.published && !storedBook?.published && (isDoubtful || listPublishingGaps(book).length > 0)) {
+    book.published = false;
+    row.problems.push({ code: 'row.left-as-draft' });
+  }
+  if (!storedBook) return { row, storedBook, book, changes: [] };
+  const isReviewed = ({ key }: CellChange) => !schema.unreviewedFields.includes(key);
+  if (book.reviewed_by && !isSigned && listChanges(schema.columns, storedBook, book).some(isReviewed)) {
+    book.reviewed_by = null;
+  }
+  return { row, storedBook, book, changes: listChanges(schema.columns, storedBook, book) };
+}
+
+/** Works out what `rows` add and change, and appends to their problems. */
+export function planImport(rows: BookRow[], storedBooks: EditableBook[], schema: SheetSchema): PlannedBook[] {
+  const storedBooksById = new Map(storedBooks.map((book) => [book.id, book]));
   const matcher = new BookMatcher(storedBooks);
-  const authorIndex = new AuthorIndex(storedBooks.map(({ author }) => author));
-  const appendedBookByRow = new Map<BookRow, EditableBook>();
-  const plannedById = new Map<string, PlannedBook>();
+  const mergedRowsById = new Map<string, MergedRow & { row: BookRow }>();
   for (const row of rows) {
-    if (row.problems.length > 0) continue;
-    const fingerprint = readFingerprint(row);
-    const book = findBook(row, matcher, fingerprint);
-    if (row.problems.length > 0) continue;
-
-    const earlier = book && plannedById.get(book.id);
-    if (earlier) {
-      checkDuplicateRow(row, earlier, dictionary);
-      continue;
+    if (row.problems.some(({ code }) => code === 'row.skipped')) continue;
+    const { book, hasOwnFingerprint, problem } = matchRow(row, matcher, storedBooksById);
+    if (problem) {
+      row.problems.push(problem);
+    } else if (book) {
+      const earlier = mergedRowsById.get(book.id);
+      if (earlier)
+        row.problems.push({
+          code: 'row.repeated',
+          details: { firstRow: pick(earlier.row, ['sheetName', 'number']) },
+        });
+      const mergeRow = hasOwnFingerprint ? mergeExportedRow : mergeListedRow;
+      const merged = mergeRow(row, earlier?.book ?? book, schema);
+      mergedRowsById.set(book.id, { ...merged, row: earlier?.row ?? row });
+    } else {
+      const merged = mergeNewRow(row, schema);
+      const duplicate = matcher.findLikelyDuplicate(merged.book);
+      if (duplicate) row.problems.push({ code: 'row.likely-duplicate', details: { book: duplicate } });
+      matcher.addBook(merged.book);
+      mergedRowsById.set(merged.book.id, { ...merged, row });
     }
-    const planned = book
-      ? planStoredBook(row, book, dictionary, fingerprint)
-      : planNewBook(row, authorIndex, dictionary, fingerprint);
-    if (!book) {
-      matcher.addBook(planned.book);
-      if (row.isInExport) appendedBookByRow.set(row, planned.book);
-    }
-    plannedById.set(planned.book.id, planned);
   }
-  const unlistedBooks = storedBooks.filter(({ id }) => !plannedById.has(id));
-  checkRenamedBooks(appendedBookByRow, unlistedBooks);
-  return { books: [...plannedById.values()], duplicateRowCount: rows.length - plannedById.size };
+  return [...mergedRowsById].map(([id, merged]) =>
+    completePlan({ ...merged, storedBook: storedBooksById.get(id) }, schema),
+  );
 }

@@ -1,123 +1,161 @@
-import path from 'node:path';
-import { EditorError } from '../cli/EditorError';
+import { MAX_READER_AGE } from '../../domain/catalog';
 import { readLimitedFile } from '../files/readLimitedFile';
-import type { BookCells, Cells } from './bookCells';
-import {
-  AUTHOR_HEADER,
-  FINGERPRINT_HEADER,
-  getQuoteHeader,
-  ID_HEADER,
-  MAX_AGE_HEADER,
-  MIN_AGE_HEADER,
-  TITLE_HEADER,
-} from './columns';
-import { getFileFormat } from './fileFormat';
-import { isHeaderRow, parseHeaderRow, type ColumnTarget } from './headerRow';
+import { EditorError, type Problem } from '../problems';
+import type { BookRow, Cells, RowProblem } from './bookRow';
+import { AGE, AGE_MARK, clearPlaceholder } from './cellTypes';
+import type { Columns } from './column';
+import { BOOK_FIELDS } from './columnTable';
+import { isHeaderRow, parseHeaders, type ColumnTarget } from './headerRow';
+import { isLegacySheet, withLegacyHeaders } from './legacyExport';
 import { MAX_CELL_LENGTH, MAX_FILE_MEGABYTES } from './limits';
 import { readCsv } from './readCsv';
 import { readXlsx } from './readXlsx';
-import type { Worksheet, WorksheetRow } from './worksheet';
+import {
+  CHOICES_SHEET_NAME,
+  getFileFormat,
+  SHEET_FORMATS,
+  TAGS_SHEET_NAME,
+  type Worksheet,
+  type WorksheetRow,
+} from './worksheet';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'sheet.no-header': { filePath: string };
+    'sheet.skipped': { sheetName: string | undefined; isHidden: boolean };
+    'sheet.ignored-columns': { sheetName: string | undefined; headers: string[] };
+    'cell.unreadable': { reason: 'date' | 'too-long' | 'formula-error' };
+    'row.skipped': { reason: 'no-author' | 'no-title' | 'total' | 'hidden' };
+  }
+}
 
 const AGE_RANGE = /^(?:от|с)?\s*(\d+)\s*(?:[-–—]|до)\s*(\d+)\s*(?:лет)?$/i;
 const FORMULA_ERROR = /^#(?:ИМЯ|ЗНАЧ|ССЫЛКА|ЧИСЛО|ДЕЛ\/0|Н\/Д|NAME|VALUE|REF|NUM|DIV\/0|N\/A|ERROR)[!?]?$/;
-
-export interface BookRow {
-  worksheetLabel: string;
-  number: number;
-  cells: BookCells;
-  isWindows1251: boolean;
-  /** True for exported and appended rows alike, and false for a row of an editor's own list. */
-  isInExport: boolean;
-  /** Each step of the import appends to this list. A row with a problem fails the whole import. */
-  problems: { header: string; message: string }[];
-}
+const TOTAL = /^(итого|всего|total)( книг| экз\S*| по .*)?[\s:.\d]*$/i;
+const DITTO = /^(он же|она же|они же|то же|[-–—]+ ?(\/\/|["«»]) ?[-–—]+)$/i;
+const UUID = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/i;
 
 export interface BookRows {
   rows: BookRow[];
-  /** The worksheets and columns that were ignored, in Russian. */
-  notes: string[];
+  /** The worksheets and columns that were ignored. */
+  notices: Problem[];
 }
 
-function findValueProblem(value: string | Date): string | undefined {
-  if (value instanceof Date) return 'в ячейке дата. Задайте ей текстовый формат и впишите значение заново';
-  if (value.length > MAX_CELL_LENGTH) return `в ячейке больше ${MAX_CELL_LENGTH} знаков`;
-  return FORMULA_ERROR.test(value) ? 'в ячейке ошибка формулы' : undefined;
+function findUnreadableReason(value: string | Date) {
+  if (value instanceof Date) return 'date';
+  if (value.length > MAX_CELL_LENGTH) return 'too-long';
+  return FORMULA_ERROR.test(value) ? 'formula-error' : undefined;
 }
 
-/** Moves the upper end of «12–15» to its own column. */
-function splitAgeRange(cells: Cells): Cells {
-  const [, minAge, maxAge] = AGE_RANGE.exec(cells[MIN_AGE_HEADER] ?? '') ?? [];
-  if (minAge === undefined || cells[MAX_AGE_HEADER]) return cells;
-  return { ...cells, [MIN_AGE_HEADER]: minAge, [MAX_AGE_HEADER]: maxAge };
+/** Moves the upper end of «12–15» to its own column, and copies a legal mark such as «6+» or «18+» to its own. */
+function splitAgeCell(cells: Cells): Cells {
+  const { age_min = '' } = cells;
+  const isAgeMark =
+    age_min.endsWith('+') && AGE.parse(age_min) === undefined && AGE_MARK.parse(age_min) !== undefined;
+  if (isAgeMark && !cells.age_mark) return { ...cells, age_mark: age_min };
+  const [, minAge, maxAge] = AGE_RANGE.exec(age_min) ?? [];
+  if (maxAge === undefined || cells.age_max) return cells;
+  return { ...cells, age_min: minAge, age_max: String(Math.min(Number(maxAge), MAX_READER_AGE)) };
 }
 
-function createBookRow(
-  worksheet: Worksheet,
-  row: WorksheetRow,
-  targets: (ColumnTarget | undefined)[],
-): BookRow {
+/** Returns the reason why the row is not a book, if there is one. */
+function findRowProblem({ cells, isInExport }: BookRow, isHidden = false): RowProblem | undefined {
+  // Filtering an export hides rows that the editor may have edited.
+  if (isHidden && !isInExport) return { code: 'row.skipped', details: { reason: 'hidden' } };
+  const { author = '', title = '', id } = cells.book;
+  if (id) return undefined;
+  if (TOTAL.test(author || title)) return { code: 'row.skipped', details: { reason: 'total' } };
+  for (const key of ['author', 'title'] as const) {
+    if (!clearPlaceholder(cells.book[key] ?? '', BOOK_FIELDS[key].type.literals)) {
+      return { code: 'row.skipped', details: { reason: `no-${key}` } };
+    }
+  }
+  return undefined;
+}
+
+function readCells(values: WorksheetRow['values'], headers: string[], targets: (ColumnTarget | undefined)[]) {
   const book: Cells = {};
   const quotes: (Cells | undefined)[] = [];
-  const problems: BookRow['problems'] = [];
-  row.values.forEach((value, columnIndex) => {
-    const target = targets[columnIndex];
+  const problems: RowProblem[] = [];
+  targets.forEach((target, index) => {
+    const value = values[index] ?? '';
     if (!target) return;
-    const { header, quoteIndex } = target;
-    const cells = quoteIndex === undefined ? book : (quotes[quoteIndex] ??= {});
-    cells[header] = String(value);
-    const message = findValueProblem(value);
-    if (message) {
-      problems.push({
-        header: quoteIndex === undefined ? header : getQuoteHeader(header, quoteIndex),
-        message,
-      });
-    }
+    const cells = target.quoteIndex === undefined ? book : (quotes[target.quoteIndex] ??= {});
+    const reason = findUnreadableReason(value);
+    if (reason) problems.push({ code: 'cell.unreadable', details: { reason }, header: headers[index] });
+    else cells[target.key] = String(value);
   });
-  for (const header of [AUTHOR_HEADER, TITLE_HEADER]) {
-    if (!book[header]) problems.push({ header, message: 'ячейка пуста. Заполните её или удалите строку' });
-  }
   return {
-    worksheetLabel: worksheet.label,
-    number: row.number,
-    cells: { book: splitAgeRange(book), quotes: Array.from(quotes, (cells) => cells ?? {}) },
-    isWindows1251: worksheet.isWindows1251,
-    isInExport: targets.some(
-      (target) => target?.header === FINGERPRINT_HEADER || target?.header === ID_HEADER,
-    ),
+    cells: { book: splitAgeCell(book), quotes: Array.from(quotes, (cells) => cells ?? {}) },
     problems,
   };
 }
 
-function readWorksheet(worksheet: Worksheet): BookRows {
+function readWorksheet(worksheet: Worksheet, columns: Columns): BookRows {
+  const { name: sheetName, isHidden = false, isWindows1251 = false } = worksheet;
   const headerRow = worksheet.rows.find((row) => isHeaderRow(row.values));
-  if (!headerRow) return { rows: [], notes: [`${worksheet.label} пропущен: на нём нет списка книг.`] };
+  if (!headerRow && (sheetName === TAGS_SHEET_NAME || sheetName === CHOICES_SHEET_NAME))
+    return { rows: [], notices: [] };
+  if (!headerRow || isHidden) {
+    return { rows: [], notices: [{ code: 'sheet.skipped', details: { sheetName, isHidden } }] };
+  }
+  const headers = headerRow.values.map(String);
+  // A printed list repeats its header on every page.
+  const dataRows = worksheet.rows.filter(
+    ({ number, values }) =>
+      number > headerRow.number && values.some((value, index) => value && value !== headers[index]),
+  );
+  // A library's own list may number its books under the same header as ours.
+  const hasBookIds = (index: number) => dataRows.some(({ values }) => UUID.test(String(values[index])));
+  const targets = parseHeaders(
+    headers,
+    isLegacySheet(worksheet, headers) ? withLegacyHeaders(columns) : columns,
+  );
+  const isInExport = targets.some(
+    (target, index) => target?.key === 'fingerprint' || (target?.key === 'id' && hasBookIds(index)),
+  );
+  const usedTargets = targets.map((target) => (target?.key === 'id' && !isInExport ? undefined : target));
 
-  const targets = parseHeaderRow(headerRow, worksheet.label);
-  // A printed list repeats its header on every page, and may have remarks in the ignored columns.
-  const isBookRow = ({ number, values }: WorksheetRow) =>
-    number > headerRow.number &&
-    values.some((value, index) => targets[index] && value !== '' && value !== headerRow.values[index]);
-  const ignoredHeaders = headerRow.values.filter((value, index) => value !== '' && !targets[index]);
+  let values: WorksheetRow['values'] = [];
+  const rows = dataRows.map((dataRow) => {
+    const previousValues = values;
+    values = dataRow.values.map((value, index) =>
+      DITTO.test(String(value)) ? (previousValues[index] ?? '') : value,
+    );
+    const row = {
+      sheetName,
+      number: dataRow.number,
+      isWindows1251,
+      isInExport,
+      ...readCells(values, headers, usedTargets),
+    };
+    const problem = findRowProblem(row, dataRow.isHidden);
+    return problem ? { ...row, problems: [...row.problems, problem] } : row;
+  });
+  const ignoredHeaders = headers.filter((header, index) => header && !usedTargets[index]);
   return {
-    rows: worksheet.rows.filter(isBookRow).map((row) => createBookRow(worksheet, row, targets)),
-    notes:
+    rows,
+    notices:
       ignoredHeaders.length > 0
-        ? [`${worksheet.label}: пропущены незнакомые столбцы «${ignoredHeaders.join('», «')}».`]
+        ? [{ code: 'sheet.ignored-columns', details: { sheetName, headers: ignoredHeaders } }]
         : [],
   };
 }
 
-/** Reads every worksheet that has a row with the author and title headers. */
-export async function readBookRows(filePath: string): Promise<BookRows> {
-  const format = getFileFormat(filePath);
+export async function readWorksheets(filePath: string): Promise<Worksheet[]> {
+  const format = getFileFormat(filePath, SHEET_FORMATS);
   const bytes = await readLimitedFile(filePath, MAX_FILE_MEGABYTES);
-  const fileName = path.basename(filePath);
-  const worksheets = format === 'csv' ? [readCsv(bytes, fileName)] : await readXlsx(bytes, fileName);
+  const worksheets = format === 'csv' ? [readCsv(bytes, filePath)] : await readXlsx(bytes, filePath);
   if (!worksheets.some(({ rows }) => rows.some((row) => isHeaderRow(row.values)))) {
-    throw new EditorError(
-      `В файле «${fileName}» нет строки с заголовками «${AUTHOR_HEADER}» и «${TITLE_HEADER}».`,
-    );
+    throw new EditorError({ code: 'sheet.no-header', details: { filePath } });
   }
-  const results = worksheets.filter(({ rows }) => rows.length > 0).map(readWorksheet);
-  return { rows: results.flatMap(({ rows }) => rows), notes: results.flatMap(({ notes }) => notes) };
+  return worksheets;
+}
+
+/** Reads every visible worksheet that has a row with the author and title headers. */
+export function readBookRows(worksheets: Worksheet[], columns: Columns): BookRows {
+  const results = worksheets
+    .filter(({ rows }) => rows.length > 0)
+    .map((worksheet) => readWorksheet(worksheet, columns));
+  return { rows: results.flatMap(({ rows }) => rows), notices: results.flatMap(({ notices }) => notices) };
 }

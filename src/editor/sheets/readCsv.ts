@@ -1,18 +1,31 @@
 import { CsvError, parse } from 'csv-parse/sync';
-import { EditorError } from '../cli/EditorError';
 import { decodeText } from '../files/decodeText';
+import { EditorError } from '../problems';
 import { isHeaderRow } from './headerRow';
-import { MAX_COLUMN_COUNT, MAX_ROW_COUNT, TOO_MANY_ROWS_MESSAGE } from './limits';
-import { cleanCellText, formatLocation, hasValue, type Worksheet, type WorksheetRow } from './worksheet';
+import { MAX_COLUMN_COUNT, MAX_ROW_COUNT } from './limits';
+import { cleanCellText, hasValue, type Worksheet, type WorksheetRow } from './worksheet';
 
-const DELIMITERS = [';', ',', '\t'];
-const SAMPLE_LENGTH = 64 * 1024;
-const UNCLOSED_QUOTE_MESSAGE = 'не закрыта кавычка ". Закройте её или сохраните таблицу как .xlsx.';
+declare module '../problems' {
+  interface ProblemDetails {
+    'sheet.unknown-delimiter': { delimiter: string };
+    'sheet.unclosed-quote': { rowNumber: number };
+    'sheet.extra-cells': { rowNumber: number; delimiter: string };
+  }
+}
 
-/** The delimiter is the one that splits some line into the header: titles and annotations contain the others. */
+const DELIMITERS = [';', ',', '\t', '|'];
+const SAMPLE_LENGTH = 16 * 1024;
+
+/** The delimiter is the character that splits some line into the header: titles and annotations contain the others. */
 function findDelimiter(text: string): string | undefined {
-  const lines = text.slice(0, SAMPLE_LENGTH).split(/[\r\n]+/);
-  return DELIMITERS.find((delimiter) => lines.some((line) => isHeaderRow(line.split(delimiter))));
+  const sample = text.slice(0, SAMPLE_LENGTH);
+  const lines = sample.split(/[\r\n]+/);
+  const candidates = new Set([...DELIMITERS, ...(sample.match(/[^\p{L}\p{N}\s"]/gu) ?? []), ' ']);
+  const delimiter = [...candidates].find((candidate) =>
+    lines.some((line) => isHeaderRow(line.split(candidate))),
+  );
+  if (delimiter === undefined || DELIMITERS.includes(delimiter)) return delimiter;
+  throw new EditorError({ code: 'sheet.unknown-delimiter', details: { delimiter } });
 }
 
 /** With relax_quotes, an unclosed quote takes in the lines up to the next one and stays in the value. */
@@ -20,30 +33,26 @@ function hasUnclosedQuote(value: string, fileText: string): boolean {
   return /^".*[\r\n]/s.test(value) && !fileText.includes(`"${value.replaceAll('"', '""')}"`);
 }
 
-export function readCsv(bytes: Buffer, fileName: string): Worksheet {
-  const label = `Файл «${fileName}»`;
-  const { text, encoding } = decodeText(bytes, fileName);
+export function readCsv(bytes: Buffer, filePath: string): Worksheet {
+  const { text, encoding } = decodeText(bytes, filePath);
   const rows: WorksheetRow[] = [];
-  const worksheet = { label, rows, isWindows1251: encoding === 'windows-1251' };
   const delimiter = findDelimiter(text);
-  if (delimiter === undefined) return worksheet;
+  if (delimiter === undefined) return { rows };
 
   let rowNumber = 1;
   let headerWidth: number | undefined;
-  const createRowError = (message: string) =>
-    new EditorError(`${formatLocation(label, [rowNumber])}: ${message}`);
+  const createQuoteError = () => new EditorError({ code: 'sheet.unclosed-quote', details: { rowNumber } });
   const addRow = (record: string[]) => {
-    if (record.length > MAX_COLUMN_COUNT) throw createRowError(`больше ${MAX_COLUMN_COUNT} столбцов.`);
-    if (record.some((value) => hasUnclosedQuote(value, text))) throw createRowError(UNCLOSED_QUOTE_MESSAGE);
+    if (record.some((value) => hasUnclosedQuote(value, text))) throw createQuoteError();
     const row = { number: rowNumber, values: record.map(cleanCellText) };
     if (headerWidth === undefined && isHeaderRow(row.values)) headerWidth = record.length;
     if (row.values.slice(headerWidth ?? record.length).some(Boolean)) {
-      throw createRowError(
-        `ячеек больше, чем в заголовке. Текст со знаком «${delimiter}» возьмите в кавычки.`,
-      );
+      throw new EditorError({ code: 'sheet.extra-cells', details: { rowNumber, delimiter } });
     }
     if (hasValue(row)) rows.push(row);
-    if (rows.length > MAX_ROW_COUNT) throw new EditorError(TOO_MANY_ROWS_MESSAGE);
+    if (rows.length > MAX_ROW_COUNT || record.length > MAX_COLUMN_COUNT) {
+      throw new EditorError({ code: 'sheet.too-many-cells' });
+    }
     rowNumber++;
     return null;
   };
@@ -59,8 +68,7 @@ export function readCsv(bytes: Buffer, fileName: string): Worksheet {
       on_record: addRow,
     });
   } catch (error) {
-    if (!(error instanceof CsvError)) throw error;
-    throw createRowError(UNCLOSED_QUOTE_MESSAGE);
+    throw error instanceof CsvError ? createQuoteError() : error;
   }
-  return worksheet;
+  return { rows, isWindows1251: encoding === 'windows-1251' };
 }

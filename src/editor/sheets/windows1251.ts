@@ -1,4 +1,4 @@
-import type { BookCells, Cells } from './bookCells';
+import type { BookCells, Cells } from './bookRow';
 
 const ENCODABLE_CHARACTERS = new Set(
   new TextDecoder('windows-1251').decode(Uint8Array.from({ length: 256 }, (_, byte) => byte)),

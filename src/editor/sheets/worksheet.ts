@@ -1,20 +1,39 @@
+import path from 'node:path';
+import { EditorError } from '../problems';
+
+declare module '../problems' {
+  interface ProblemDetails {
+    'sheet.unknown-format': { filePath: string; formats: readonly string[] };
+    'sheet.too-many-cells': undefined;
+  }
+}
+
+export const SHEET_FORMATS = ['xlsx', 'csv'] as const;
+export const TAGS_SHEET_NAME = 'Теги';
+export const CHOICES_SHEET_NAME = 'Списки';
+
 export interface WorksheetRow {
   /** 1-based, as Excel shows it. */
   number: number;
   values: (string | Date)[];
+  isHidden?: boolean;
 }
 
 export interface Worksheet {
-  /** The start of an error message: «Лист «Книги»», or the file name for CSV. */
-  label: string;
+  /** Undefined for a CSV file. */
+  name?: string;
   /** Only the rows that hold a value. */
   rows: WorksheetRow[];
+  isHidden?: boolean;
   /** Whether saving replaced the characters that windows-1251 lacks. */
-  isWindows1251: boolean;
+  isWindows1251?: boolean;
 }
 
-export function formatLocation(worksheetLabel: string, rowNumbers: number[]): string {
-  return `${worksheetLabel}, ${rowNumbers.length === 1 ? 'строка' : 'строки'} ${rowNumbers.join(', ')}`;
+/** Returns the extension of `filePath`, which must be one of `formats`. */
+export function getFileFormat<Format extends string>(filePath: string, formats: readonly Format[]): Format {
+  const format = formats.find((candidate) => path.extname(filePath).toLowerCase() === `.${candidate}`);
+  if (!format) throw new EditorError({ code: 'sheet.unknown-format', details: { filePath, formats } });
+  return format;
 }
 
 export function hasValue(row: WorksheetRow): boolean {

@@ -1,6 +1,7 @@
 import { readFile, writeFile } from 'node:fs/promises';
 import { parse } from 'csv-parse/sync';
 import { stringify } from 'csv-stringify/sync';
+import { Workbook, type CellValue } from 'exceljs';
 
 export type SheetRow = Record<string, string>;
 
@@ -15,8 +16,10 @@ export const NEW_BOOK_ROW: SheetRow = {
   Проблемы: 'Проблема 1, проблема 2',
   Цитата: 'Первая мысль.',
   'Вид цитаты': 'пересказ',
-  'Цитата 2': 'Вторая мысль.',
-  'Теги цитаты 2': 'Проблема 2',
+  'Тема цитаты': 'Проблема 1',
+  'Цитата 2': 'Слова автора.',
+  'Вид цитаты 2': 'дословная',
+  'Тема цитаты 2': 'Проблема 2',
   'Источник цитаты 2': 'Глава 1',
 };
 
@@ -32,12 +35,13 @@ export function writeCsvRows(filePath: string, rows: SheetRow[]): Promise<void> 
   return writeFile(filePath, formatCsvRows(rows));
 }
 
-/** Like Windows, writes "?" for a character that the encoding lacks. */
-export function encodeWindows1251(text: string): Buffer {
-  const characters = new TextDecoder('windows-1251').decode(
-    Uint8Array.from({ length: 256 }, (_, byte) => byte),
-  );
-  return Buffer.from(
-    text.split('').map((unit) => characters.indexOf(characters.includes(unit) ? unit : '?')),
-  );
+export function createWorkbook(rowsBySheetName: Record<string, CellValue[][]>): Workbook {
+  const workbook = new Workbook();
+  for (const [name, rows] of Object.entries(rowsBySheetName)) workbook.addWorksheet(name).addRows(rows);
+  return workbook;
+}
+
+export function openWorkbook(filePath: string): Promise<Workbook> {
+  // ExcelJS would create an object for every cell of a drop-down list's range.
+  return new Workbook().xlsx.readFile(filePath, { ignoreNodes: ['dataValidations'] });
 }
