@@ -89,7 +89,13 @@ FROM (SELECT id, title, other_titles, kind, tags, similar_book_ids FROM known_ti
 -- Makes the stored rows of new_version current and keeps the latest 20 releases.
 -- The caller holds the catalog_meta row lock.
 CREATE FUNCTION internal.create_release(new_version integer, new_kind text) RETURNS void
-LANGUAGE sql SET search_path = public AS $$
+LANGUAGE plpgsql SET search_path = public AS $$
+BEGIN
+  IF (SELECT count(*) FROM internal.release_rows WHERE version = new_version AND table_name = 'books') < 3 THEN
+    RAISE EXCEPTION 'В выпуске осталось бы меньше 3 книг, и приложение его не приняло бы.'
+    USING CONSTRAINT = 'refusal.too-few-books';
+  END IF;
+
   -- Phones compare updated_at, so it must increase even if the clock does not.
   INSERT INTO internal.releases (version, kind, published_by, updated_at)
   VALUES (new_version, new_kind, internal.get_editor_name(), greatest(
@@ -101,7 +107,7 @@ LANGUAGE sql SET search_path = public AS $$
   WHERE version IN (SELECT version FROM internal.releases ORDER BY version DESC OFFSET 20);
 
   DELETE FROM internal.release_rows WHERE version < (SELECT min(version) FROM internal.releases);
-$$;
+END $$;
 
 CREATE OR REPLACE VIEW release_history ("версия", "когда", "кто", "книг", "повторяет версию", "вид") AS
 SELECT version, updated_at, published_by,

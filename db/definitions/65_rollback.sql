@@ -1,4 +1,5 @@
 -- Puts earlier values back into the editors' tables: those of a release, or of one book's history.
+-- A refusal carries its problem code as the constraint name, and what to do in a console as the hint.
 
 -- Updates the given columns. A missing row is inserted, with its other columns as they were when it was deleted.
 CREATE FUNCTION internal.restore_row(table_name text, row_id text, fields jsonb) RETURNS void
@@ -32,13 +33,28 @@ BEGIN
   PERFORM set_config('catalog.is_restore', 'off', true);
 END $$;
 
--- True if a change that no release includes has set the field.
-CREATE FUNCTION internal.has_pending_edit(edited_table text, edited_id text, field text) RETURNS boolean
+-- True if a change that no release includes has taken the field away from its value in released_fields. A quote's
+-- text, kind and source count as one field, or undoing one of them could present other words as the author's.
+CREATE FUNCTION internal.has_pending_edit(edited_table text, current_fields jsonb, released_fields jsonb, field text)
+RETURNS boolean
 LANGUAGE sql STABLE
 RETURN EXISTS (
-  SELECT FROM internal.changes
-  WHERE (table_name, row_id) = (edited_table, edited_id) AND version IS NULL AND new_fields ? field
+  SELECT FROM internal.changes, jsonb_object_keys(new_fields) AS key
+  WHERE (table_name, row_id) = (edited_table, current_fields ->> 'id') AND version IS NULL
+    AND (key = field OR ARRAY[key, field] <@ '{text, kind, source}')
+    AND current_fields -> key IS DISTINCT FROM released_fields -> key
 );
+
+-- Puts back the elements that undone_list removed from served_list, and removes those that it added.
+CREATE FUNCTION internal.undo_list_change(current_list jsonb, undone_list jsonb, served_list jsonb) RETURNS jsonb
+LANGUAGE sql IMMUTABLE
+RETURN to_jsonb(ARRAY(
+  SELECT element FROM jsonb_array_elements_text(current_list) AS element
+  WHERE served_list ? element OR NOT undone_list ? element
+  UNION ALL
+  SELECT element FROM jsonb_array_elements_text(served_list) AS element
+  WHERE NOT undone_list ? element AND NOT current_list ? element
+));
 
 -- Takes a row from its state in the undone release to its state in the served one. NULL means absent from that release.
 CREATE FUNCTION internal.undo_row_change(table_name text, row_id text, undone_fields jsonb, served_fields jsonb)
@@ -55,10 +71,14 @@ BEGIN
       PERFORM internal.restore_row(table_name, row_id, served_fields - 'reviewed_by');
     END IF;
   ELSIF served_fields IS NOT NULL THEN
-    PERFORM internal.restore_row(table_name, row_id, coalesce(jsonb_object_agg(key, value), '{}'))
+    PERFORM internal.restore_row(table_name, row_id, jsonb_object_agg(key, CASE
+      WHEN NOT internal.has_pending_edit(table_name, current_fields, undone_fields, key) THEN value
+      WHEN jsonb_typeof(undone_fields -> key) = 'array' THEN
+        internal.undo_list_change(current_fields -> key, undone_fields -> key, value)
+      ELSE current_fields -> key
+    END))
     FROM jsonb_each(served_fields)
     WHERE value <> current_fields -> key
-      AND (current_fields -> key = undone_fields -> key OR NOT internal.has_pending_edit(table_name, row_id, key))
       -- A review is put back last, once its text is known to be back.
       AND (key <> 'reviewed_by' OR value = 'null');
   ELSIF current_fields ? 'published' THEN
@@ -102,7 +122,7 @@ BEGIN
   END LOOP;
   IF NOT FOUND THEN
     RAISE EXCEPTION 'Отменять нечего: тот выпуск совпадает с нынешним или отличается только снятыми книгами.'
-    USING CONSTRAINT = 'release.nothing-to-undo',
+    USING CONSTRAINT = 'refusal.nothing-to-undo',
       HINT = 'Укажите более раннюю версию или верните снятые книги: roll_back_catalog(return_withdrawn => true).';
   END IF;
 
@@ -140,7 +160,7 @@ BEGIN
   IF target_version IS NOT NULL THEN
     IF NOT EXISTS (SELECT FROM internal.releases WHERE version = target_version) THEN
       RAISE EXCEPTION 'Версии % нет среди прежних выпусков.', target_version
-      USING CONSTRAINT = 'release.unknown-version', HINT = 'Их список — в release_history.';
+      USING CONSTRAINT = 'refusal.unknown-version', HINT = 'Их список — в release_history.';
     END IF;
     RETURN target_version;
   END IF;
@@ -150,11 +170,11 @@ BEGIN
   IF latest.kind = 'rollback' THEN
     RAISE EXCEPTION 'Последнюю публикацию уже отменили (%): читателям вернули версию %.',
       latest.published_by, latest.restored_version
-    USING CONSTRAINT = 'release.already-undone', HINT = 'Чтобы вернуться дальше, укажите версию из release_history.';
+    USING CONSTRAINT = 'refusal.already-undone', HINT = 'Чтобы вернуться дальше, укажите версию из release_history.';
   END IF;
   target_version := (SELECT max(version) FROM internal.releases WHERE version < latest.version);
   IF target_version IS NULL THEN
-    RAISE EXCEPTION 'Более раннего выпуска нет.' USING CONSTRAINT = 'release.no-earlier-version';
+    RAISE EXCEPTION 'Более раннего выпуска нет.' USING CONSTRAINT = 'refusal.no-earlier-version';
   END IF;
   RETURN target_version;
 END $$;
@@ -222,7 +242,8 @@ BEGIN
     ELSIF earlier.table_name = 'quotes' THEN
       DELETE FROM quotes WHERE id = earlier.row_id::uuid;
     ELSE
-      RAISE EXCEPTION 'В редакции % этой книги ещё не было или она была удалена.', restored_revision;
+      RAISE EXCEPTION 'В редакции % этой книги ещё не было или она была удалена.', restored_revision
+      USING CONSTRAINT = 'refusal.book-absent';
     END IF;
   END LOOP;
 END $$;

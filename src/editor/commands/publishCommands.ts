@@ -1,10 +1,18 @@
-import { Option, type Command } from 'commander';
+import type { Command } from 'commander';
 import { getCoversDirectory } from '../covers/bookCovers';
 import { getDatabaseUrl, readSnapshot, withClient, withTransaction } from '../database/connection';
-import { generateRoutes, listAdvice, planPublishing, publishCatalog } from '../database/publishing';
+import {
+  generateRoutes,
+  listAdvice,
+  planPublishing,
+  publishCatalog,
+  type ColleaguePolicy,
+  type PublishPlan,
+} from '../database/publishing';
 import { reissueRelease } from '../database/releases';
 import { EditorError } from '../problems';
-import { printPendingChanges, printProblems } from './printLists';
+import { printList, printPendingChanges, printProblems } from './printLists';
+import { COLLEAGUE_CHOICE_HELP } from './wording/databaseWording';
 
 declare module '../problems' {
   interface ProblemDetails {
@@ -23,29 +31,34 @@ export function addRoutesCommand(program: Command): void {
     });
 }
 
-async function runCheck(): Promise<void> {
+function printPlan({ changes, heldChanges }: PublishPlan): void {
+  printList(
+    'Отложено',
+    heldChanges.map(({ subject, editors }) => `  ${subject} (${editors.join(', ')})`),
+  );
+  printPendingChanges(changes);
+}
+
+async function runCheck(colleaguePolicy: ColleaguePolicy): Promise<void> {
   const { plan, advice } = await withClient(getDatabaseUrl(), (client) =>
     readSnapshot(client, async () => ({
-      plan: await planPublishing(client, getCoversDirectory()),
+      plan: await planPublishing(client, { coversDirectory: getCoversDirectory(), colleaguePolicy }),
       advice: await listAdvice(client),
     })),
   );
-  printPendingChanges(plan.changes);
+  printPlan(plan);
   printProblems('Советы, публикации они не мешают', advice);
   printProblems('Публикации мешает', plan.problems);
   if (plan.problems.length > 0) throw new EditorError({ code: 'catalog.invalid' });
-  if (plan.changes.some((change) => change.isByColleague)) {
-    console.log('Ошибок нет. Если правки коллег готовы, выпустите всё: publish --all');
-  } else {
-    console.log(plan.hasChanges ? 'Ошибок нет, можно публиковать.' : 'Ошибок и изменений нет.');
-  }
+  if (plan.needsConsent) console.log(`Ошибок нет.\n${COLLEAGUE_CHOICE_HELP}`);
+  else console.log(plan.hasChanges ? 'Ошибок нет, можно публиковать.' : 'Ошибок и изменений нет.');
 }
 
-async function runPublish(includesColleagues?: boolean): Promise<void> {
+async function runPublish(colleaguePolicy: ColleaguePolicy): Promise<void> {
   const result = await withClient(getDatabaseUrl(), (client) =>
-    publishCatalog(client, { coversDirectory: getCoversDirectory(), includesColleagues }),
+    publishCatalog(client, { coversDirectory: getCoversDirectory(), colleaguePolicy }),
   );
-  printPendingChanges(result.changes);
+  printPlan(result);
   printProblems('Публикации мешает', result.problems);
   if (result.status === 'published') console.log(`Опубликована версия ${result.version}.`);
   else if (result.status === 'unchanged') console.log('Изменений нет, версия осталась прежней.');
@@ -60,7 +73,10 @@ async function runReissue(): Promise<void> {
 }
 
 export function addCheckCommand(program: Command): void {
-  program.command('check').description('показать, кто что изменил и что мешает публикации').action(runCheck);
+  program
+    .command('check')
+    .description('показать, кто что изменил и что мешает публикации')
+    .action(() => runCheck('refuse'));
 }
 
 export function addPublishCommand(program: Command): void {
@@ -68,15 +84,14 @@ export function addPublishCommand(program: Command): void {
     .command('publish')
     .description('проверить каталог и выпустить новую версию для читателей')
     .option('--all', 'выпустить и правки коллег')
-    .option('--dry-run', 'ничего не выпускать; то же, что команда check')
-    .addOption(
-      new Option(
-        '--force',
-        'повторить последний выпуск под новым номером, без неопубликованных правок',
-      ).conflicts('all'),
-    )
-    .action(({ all, dryRun, force }: { all?: boolean; dryRun?: boolean; force?: boolean }) => {
-      if (dryRun) return runCheck();
-      return force ? runReissue() : runPublish(all);
+    .option('--mine', 'отложить книги, которые правили коллеги, и выпустить остальное')
+    .option('--dry-run', 'только показать, что будет выпущено')
+    .option('--force', 'повторить последний выпуск под новым номером, без неопубликованных правок')
+    .action(({ all, mine, force, dryRun }: Record<string, boolean | undefined>, command: Command) => {
+      if ([all, mine, force].filter(Boolean).length > 1)
+        command.error('Выберите что-то одно: --all, --mine или --force.');
+      const policy = (all && 'include') || (mine && 'hold') || 'refuse';
+      if (dryRun) return runCheck(policy);
+      return force ? runReissue() : runPublish(policy);
     });
 }

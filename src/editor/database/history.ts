@@ -1,6 +1,7 @@
 import type { ClientBase } from 'pg';
 import { resolveBook, type BookReference } from '../books/resolveBook';
 import { EditorError } from '../problems';
+import { callSqlFunction } from './callSqlFunction';
 import { queryChanges, type Change } from './changes';
 import { runTransaction } from './connection';
 
@@ -77,7 +78,7 @@ export function restoreBook(client: ClientBase, bookId: string, number: number):
         details: { number },
       });
     }
-    await client.query('SELECT internal.restore_book($1, $2)', [bookId, number]);
+    await callSqlFunction(client, 'SELECT internal.restore_book($1, $2)', [bookId, number]);
     return (await listBookRevisions(client, bookId))[revisionCount]?.changes ?? [];
   });
 }

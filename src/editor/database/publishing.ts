@@ -1,6 +1,8 @@
+import { partition } from 'es-toolkit';
 import type { ClientBase } from 'pg';
 import { listMissingCovers } from '../covers/bookCovers';
 import type { Problem } from '../problems';
+import { callSqlFunction } from './callSqlFunction';
 import { listPendingChanges, type Change } from './changes';
 import { queryRow, runTransaction } from './connection';
 
@@ -13,8 +15,19 @@ declare module '../problems' {
 
 export type Finding = Problem<'catalog.finding'>;
 
+/** What to do with colleagues' pending changes. `hold` leaves their books as served, and refuses any other change. */
+export type ColleaguePolicy = 'refuse' | 'include' | 'hold';
+
+export interface PublishOptions {
+  coversDirectory: string;
+  colleaguePolicy: ColleaguePolicy;
+}
+
 export interface PublishPlan {
   changes: Change[];
+  /** These stay pending. */
+  heldChanges: Change[];
+  needsConsent: boolean;
   /** Also true when only generated rows differ, which `changes` omits. */
   hasChanges: boolean;
   problems: Problem[];
@@ -59,9 +72,13 @@ function summarizePendingChanges(client: ClientBase) {
   );
 }
 
-/** Publishes everyone's changes and returns the new version. */
-export async function publishNextVersion(client: ClientBase): Promise<number> {
-  return (await queryRow<{ version: number }>(client, 'SELECT publish_all_changes() AS version')).version;
+/** Returns the new version. */
+export async function publishNextVersion(client: ClientBase, policy: ColleaguePolicy): Promise<number> {
+  return (
+    await callSqlFunction<{ version: number }>(client, 'SELECT internal.publish_changes($1) AS version', [
+      policy,
+    ])
+  ).version;
 }
 
 /**
@@ -71,32 +88,45 @@ export async function publishNextVersion(client: ClientBase): Promise<number> {
 export async function publishUnlessPending(client: ClientBase): Promise<number | undefined> {
   const { hasChanges, hasEditorChanges } = await summarizePendingChanges(client);
   if (!hasChanges || hasEditorChanges || (await listProblems(client)).length > 0) return undefined;
-  return publishNextVersion(client);
+  return publishNextVersion(client, 'include');
 }
 
-export async function planPublishing(client: ClientBase, coversDirectory: string): Promise<PublishPlan> {
-  const changes = await listPendingChanges(client);
+export async function planPublishing(
+  client: ClientBase,
+  { coversDirectory, colleaguePolicy }: PublishOptions,
+): Promise<PublishPlan> {
+  const allChanges = await listPendingChanges(client);
+  const heldBookIds = new Set(
+    allChanges.flatMap(({ bookId, isByColleague }) =>
+      colleaguePolicy === 'hold' && isByColleague ? (bookId ?? []) : [],
+    ),
+  );
+  const [heldChanges, changes] = partition(allChanges, ({ bookId }) => heldBookIds.has(bookId ?? ''));
+  const heldIds = new Set([...heldBookIds, ...heldChanges.map((change) => change.id)]);
+  const problems = [...(await listProblems(client)), ...(await listMissingCovers(client, coversDirectory))];
   return {
     changes,
-    hasChanges: changes.length > 0 || (await summarizePendingChanges(client)).hasChanges,
-    problems: [...(await listProblems(client)), ...(await listMissingCovers(client, coversDirectory))],
+    heldChanges,
+    hasChanges:
+      allChanges.length > 0 ? changes.length > 0 : (await summarizePendingChanges(client)).hasChanges,
+    needsConsent: colleaguePolicy !== 'include' && changes.some((change) => change.isByColleague),
+    problems: problems.filter(({ id }) => !heldIds.has(id ?? '')),
   };
 }
 
-export function publishCatalog(
-  client: ClientBase,
-  options: { coversDirectory: string; includesColleagues?: boolean },
-): Promise<PublishResult> {
+export function publishCatalog(client: ClientBase, options: PublishOptions): Promise<PublishResult> {
   return runTransaction(client, async () => {
     await lockCatalog(client);
-    const plan = await planPublishing(client, options.coversDirectory);
+    const plan = await planPublishing(client, options);
     if (plan.problems.length > 0) return { ...plan, status: 'invalid' };
+    if (plan.needsConsent) return { ...plan, status: 'needs-consent' };
     // Every new version makes every phone download the catalog.
     if (!plan.hasChanges) return { ...plan, status: 'unchanged' };
-    if (!options.includesColleagues && plan.changes.some((change) => change.isByColleague)) {
-      return { ...plan, status: 'needs-consent' };
-    }
-    return { ...plan, status: 'published', version: await publishNextVersion(client) };
+    return {
+      ...plan,
+      status: 'published',
+      version: await publishNextVersion(client, options.colleaguePolicy),
+    };
   });
 }
 

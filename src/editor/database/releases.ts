@@ -1,22 +1,7 @@
-import { DatabaseError, type ClientBase, type QueryResultRow } from 'pg';
-import { EditorError, type Problem } from '../problems';
+import type { ClientBase } from 'pg';
+import { callSqlFunction } from './callSqlFunction';
 import { listReleasedChanges } from './changes';
-import { queryRow, runTransaction } from './connection';
-
-/** PostgreSQL words the refusal, because console users read it too. */
-interface Refusal {
-  reason: string;
-}
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'release.already-undone': Refusal;
-    'release.no-earlier-version': Refusal;
-    'release.nothing-to-undo': Refusal;
-    'release.too-few-books': Refusal;
-    'release.unknown-version': Refusal;
-  }
-}
+import { runTransaction } from './connection';
 
 export interface Release {
   version: number;
@@ -25,21 +10,6 @@ export interface Release {
   kind: string;
   bookCount: number;
   restoredVersion: number | null;
-}
-
-async function callReleaseFunction<Row extends QueryResultRow>(
-  client: ClientBase,
-  sql: string,
-  parameters?: unknown[],
-): Promise<Row> {
-  try {
-    return await queryRow<Row>(client, sql, parameters);
-  } catch (cause) {
-    if (!(cause instanceof DatabaseError && cause.constraint?.startsWith('release.'))) throw cause;
-    throw new EditorError({ code: cause.constraint, details: { reason: cause.message } } as Problem, {
-      cause,
-    });
-  }
 }
 
 /** Newest first. */
@@ -58,7 +28,7 @@ export async function listReleases(client: ClientBase): Promise<Release[]> {
  */
 export async function withdrawBooks(client: ClientBase, bookIds: string[]): Promise<number | null> {
   const sql = 'SELECT withdraw_books(VARIADIC $1::uuid[]) AS version';
-  return (await callReleaseFunction<{ version: number | null }>(client, sql, [bookIds])).version;
+  return (await callSqlFunction<{ version: number | null }>(client, sql, [bookIds])).version;
 }
 
 /** Serves the current release, without any pending change, under a new version. Returns that version. */
@@ -66,7 +36,7 @@ export function reissueRelease(client: ClientBase): Promise<number> {
   return runTransaction(client, async () => {
     await client.query('SELECT FROM catalog_meta FOR UPDATE');
     const sql = "SELECT internal.copy_release(version, '{}', 'reissue') AS version FROM catalog_meta";
-    return (await callReleaseFunction<{ version: number }>(client, sql)).version;
+    return (await callSqlFunction<{ version: number }>(client, sql)).version;
   });
 }
 
@@ -76,7 +46,7 @@ export function rollBackCatalog(
   { targetVersion, returnsWithdrawn = false }: { targetVersion?: number; returnsWithdrawn?: boolean } = {},
 ) {
   return runTransaction(client, async () => {
-    const result = await callReleaseFunction<{
+    const result = await callSqlFunction<{
       version: number;
       restoredVersion: number;
       returnedBooks: string[];

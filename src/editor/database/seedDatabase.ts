@@ -149,7 +149,8 @@ export function seedDatabase(
 
     await generateRoutes(client);
     await client.query('ANALYZE tags, options, routes, books, quotes, internal.changes');
-    if (isEmpty) return { ...result, status: 'created', version: await publishNextVersion(client) };
+    if (isEmpty)
+      return { ...result, status: 'created', version: await publishNextVersion(client, 'include') };
     const version = await publishUnlessPending(client);
     return {
       ...result,

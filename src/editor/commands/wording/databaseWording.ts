@@ -1,19 +1,24 @@
 import type { Wording } from '../../cli/wording';
 
-export const databaseWording: Wording<'catalog' | 'history' | 'release' | 'schema' | 'seed'> = {
+export const COLLEAGUE_CHOICE_HELP =
+  'Если правки коллег готовы, выпустите всё: publish --all\n' +
+  'Если нет, их книги можно отложить (карточки и теги — нельзя): publish --mine';
+
+export const databaseWording: Wording<'catalog' | 'history' | 'refusal' | 'schema' | 'seed'> = {
   'catalog.finding': ({ subject, text }) => `${subject}: ${text}`,
   'catalog.invalid': () => 'Публиковать нельзя.',
   'catalog.needs-consent': () =>
-    'Каталог не опубликован: в выпуск попали бы правки коллег. Если они готовы, выпустите всё: publish --all',
+    `Каталог не опубликован: в выпуск попали бы правки коллег.\n${COLLEAGUE_CHOICE_HELP}`,
   'history.unknown-revision': ({ number }) =>
     `У книги нет редакции ${number}. Их список показывает команда history.`,
-  'release.already-undone': ({ reason }) =>
+  'refusal.already-undone': ({ reason }) =>
     `${reason}\nЧтобы вернуться дальше, укажите после rollback номер версии из списка releases.`,
-  'release.no-earlier-version': ({ reason }) => reason,
-  'release.nothing-to-undo': ({ reason }) =>
+  'refusal.book-absent': ({ reason }) => reason,
+  'refusal.no-earlier-version': ({ reason }) => reason,
+  'refusal.nothing-to-undo': ({ reason }) =>
     `${reason}\nУкажите более раннюю версию из списка releases или верните снятые книги: rollback --return-withdrawn`,
-  'release.too-few-books': ({ reason }) => reason,
-  'release.unknown-version': ({ reason }) => `${reason} Их список показывает команда releases.`,
+  'refusal.too-few-books': ({ reason }) => reason,
+  'refusal.unknown-version': ({ reason }) => `${reason} Их список показывает команда releases.`,
   'schema.dependent-objects': ({ names }) =>
     `База не изменена: обновление пересоздаёт схему internal, а от неё зависят ваши объекты: ${names.join(', ')}.\n` +
     'Сохраните их определения, удалите их и повторите. Представлениям над схемой public обновление не мешает.',
