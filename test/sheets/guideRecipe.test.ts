@@ -11,19 +11,26 @@ const database = useDatabase('starter');
 const directory = useTemporaryDirectory();
 
 const guide = readFileSync(path.join(__dirname, '../../docs/sheets-guide.md'), 'utf8');
-const tableRows = Array.from(guide.matchAll(/^\| (.+?) \| (.+?) \|/gm), ([, header, example]) => [header.trim(), example.trim()]);
+const tableRows = Array.from(guide.matchAll(/^\| (.+?) \| (.+?) \|/gm), ([, header, example]) => [
+  header.trim(),
+  example.trim(),
+]);
 const RECIPE_ROW = Object.fromEntries(tableRows.slice(2));
 
 async function importRow(row, ...flags) {
   await writeCsvRows(directory.resolvePath('list.csv'), [row]);
-  return runCatalogInProcess(['import', directory.resolvePath('list.csv'), ...flags], { databaseUrl: database.url });
+  return runCatalogInProcess(['import', directory.resolvePath('list.csv'), ...flags], {
+    databaseUrl: database.url,
+  });
 }
 
 test("a book that follows the guide's recipe is recommended on the starter collection", async () => {
   const { stdout } = await importRow(RECIPE_ROW, '--apply');
   const catalog = await withClient(database.url, readDraftCatalog);
   const results = simulateRoutes(catalog, undefined, ({ problem }) => problem.tags.includes('friendship'));
-  const routes = new Set(results.flatMap(({ route, cards }) => (cards.some(({ book }) => book.title === 'Пример') ? [route] : [])));
+  const routes = new Set(
+    results.flatMap(({ route, cards }) => (cards.some(({ book }) => book.title === 'Пример') ? [route] : [])),
+  );
   expect(routes.size).toBeGreaterThan(0);
   expect(stdout).toContain(`«Пример»: в первой тройке на ${routes.size} пут`);
   expect(stdout).not.toContain('Не хватает');
@@ -33,8 +40,15 @@ test('a book without the decisive labels is told what it lacks', async () => {
   const { stdout } = await importRow({
     ...RECIPE_ROW,
     Темы: 'Испытание дружбы; Травля',
-    ...Object.fromEntries(['Главные темы', 'Чем кончается', 'Тяжёлые темы', 'Интерес сегодня', 'Лучший возраст'].map((header) => [header, ''])),
+    ...Object.fromEntries(
+      ['Главные темы', 'Чем кончается', 'Тяжёлые темы', 'Интерес сегодня', 'Лучший возраст'].map((header) => [
+        header,
+        '',
+      ]),
+    ),
   });
   expect(stdout).toContain('в первую тройку не попадает');
-  expect(stdout).toMatch(/главной темы.*Чем кончается.*Тяжёлые темы.*Интерес сегодня.*лучшего возраста, цитаты на тему «Травля»/);
+  expect(stdout).toMatch(
+    /главной темы.*Чем кончается.*Тяжёлые темы.*Интерес сегодня.*лучшего возраста, цитаты на тему «Травля»/,
+  );
 });

@@ -16,7 +16,9 @@ const updateBook = (assignments) => database.query(`UPDATE books SET ${assignmen
 const readSignatures = async () => (await database.readBook('Книга 1')).reviewed_by;
 
 async function listQueuedBooks(role = undefined) {
-  const { books } = await withClient(database.url, (client) => readReviewQueue(client, { bookCount: 25, role }));
+  const { books } = await withClient(database.url, (client) =>
+    readReviewQueue(client, { bookCount: 25, role }),
+  );
   return books.map(({ book }) => book);
 }
 
@@ -27,7 +29,8 @@ async function fillWorkbook(values, name = 'Анна', role = 'психолог'
   const workbook = await openWorkbook(filePath);
   const rows = workbook.worksheets[0].getRows(1, workbook.worksheets[0].rowCount);
   const bookRows = rows.slice(rows.findIndex((row) => row.getCell(2).text.endsWith('«Книга 1»')));
-  const findCell = (candidates, label) => candidates.find((row) => row.getCell(2).text.startsWith(label)).getCell(3);
+  const findCell = (candidates, label) =>
+    candidates.find((row) => row.getCell(2).text.startsWith(label)).getCell(3);
   findCell(rows, 'Ваше имя').value = name;
   for (const [label, value] of Object.entries(values)) findCell(bookRows, label).value = value;
   await workbook.xlsx.writeFile(filePath);
@@ -52,12 +55,16 @@ test('a workbook shows the texts, the ages and the problems of a book', async ()
 describe('the queue', () => {
   test('starts with the books of a sensitive problem', async () => {
     await database.query("UPDATE options SET sensitive = true WHERE title = 'Проблема 3'");
-    expect((await listQueuedBooks()).slice(0, 3).map(({ tags }) => tags[0])).toEqual(Array(3).fill('problem_3'));
+    expect((await listQueuedBooks()).slice(0, 3).map(({ tags }) => tags[0])).toEqual(
+      Array(3).fill('problem_3'),
+    );
   });
 
   test('keeps an approved book only for another role', async () => {
     await runReview('--by', 'Анна', '--role', 'Психолог', 'Книга 1');
-    const queues = await Promise.all([undefined, 'психолог', 'библиотекарь'].map((role) => listQueuedBooks(role)));
+    const queues = await Promise.all(
+      [undefined, 'психолог', 'библиотекарь'].map((role) => listQueuedBooks(role)),
+    );
     expect(queues.map((books) => books.length)).toEqual([11, 11, 12]);
   });
 });
@@ -93,7 +100,9 @@ test('an objection outweighs an approval and is advice until the book changes', 
   await submitReview({ 'Ваше решение': 'поправить', Замечание: 'С 14 лет' });
   await runReview('--by', 'Мария', 'Книга 1');
   expect(await readSignatures()).toBeNull();
-  expect(await withClient(database.url, listReviewAdvice)).toMatchObject([{ details: { comment: 'С 14 лет' } }]);
+  expect(await withClient(database.url, listReviewAdvice)).toMatchObject([
+    { details: { comment: 'С 14 лет' } },
+  ]);
   await updateBook('age_min = 14');
   expect(await withClient(database.url, listReviewAdvice)).toEqual([]);
 });
@@ -135,14 +144,19 @@ test('an approval of text that the expert erased is a request for a change', asy
 test('a second import of a workbook records nothing', async () => {
   const { filePath } = await fillWorkbook({ ...APPROVAL, ...PAPER_QUOTE });
   await runReview('import', filePath, '--apply');
-  expect((await runReview('import', filePath, '--apply')).stdout).toContain('Новых отзывов: 0, записанных раньше: 1');
+  expect((await runReview('import', filePath, '--apply')).stdout).toContain(
+    'Новых отзывов: 0, записанных раньше: 1',
+  );
 });
 
 test.each([
   ['without a name', APPROVAL, '', '«Ваше имя»'],
   ['with an unknown verdict', { 'Ваше решение': 'нет' }, 'Анна', 'одобрить, поправить, отклонить'],
 ])('a workbook %s is refused', async (_name, values, name, expectedMessage) => {
-  expect(await submitReview(values, name)).toMatchObject({ exitCode: 1, stderr: expect.stringContaining(expectedMessage) });
+  expect(await submitReview(values, name)).toMatchObject({
+    exitCode: 1,
+    stderr: expect.stringContaining(expectedMessage),
+  });
 });
 
 test('signing records nothing when one of the books is unknown', async () => {

@@ -202,5 +202,5 @@ test('refuses a file beyond the size limit', async () => {
   const filePath = directory.resolvePath('list.csv');
   await writeFile(filePath, CLEAN_CSV);
   await truncate(filePath, MAX_FILE_MEGABYTES * 2 ** 20 + 1);
-  await expect(readBookRows(filePath)).rejects.toThrow('file.too-large');
+  await expect(readWorksheets(filePath)).rejects.toThrow('file.too-large');
 });
