@@ -1,23 +1,33 @@
 import { mkdirSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
-import { createServer } from 'vite';
+import { DatabaseError } from 'pg';
+import { createServer, mergeConfig } from 'vite';
 import { number, object, string } from 'yup';
 import { describeError } from '../src/editor/commands/describeError';
 import { printSeedResult } from '../src/editor/commands/setupCommands';
 import { withClient } from '../src/editor/database/connection';
 import { migrateDatabase } from '../src/editor/database/migrateDatabase';
 import { seedDatabase } from '../src/editor/database/seedDatabase';
+import { EditorError } from '../src/editor/problems';
 import { countMissingStarterQuotes } from '../src/editor/quotes/starterWorks';
 import { readStarterCatalog } from '../src/editor/starter/readStarterCatalog';
 import { readSettings } from '../src/server/settings';
 import { startServer } from '../src/server/startServer';
 import { createDatabaseIfMissing, getDatabaseUrl } from './database';
+import { createDraftPlugin } from './draftPreview';
 import { buildFixture } from './fixture/buildFixture';
 import { createViteConfig, GENERATED_DIRECTORY } from './preview/viteConfig';
 
+const isDraft = process.argv.includes('--draft');
+
 const environmentSchema = object({
   CATALOG_SOURCE: string().oneOf(['server', 'fixture']).default('server'),
-  PREVIEW_PORT: number().integer().min(0).max(65_535).default(5173),
+  // Another port is another origin, so the draft has its own saved books and history.
+  PREVIEW_PORT: number()
+    .integer()
+    .min(0)
+    .max(65_535)
+    .default(isDraft ? 5174 : 5173),
 });
 
 function writeFixtureFile(): void {
@@ -65,16 +75,22 @@ async function startDevelopment(): Promise<void> {
   const environment = environmentSchema.validateSync({ ...process.env });
   const isFixture = environment.CATALOG_SOURCE === 'fixture';
   if (isFixture) writeFixtureFile();
-  const serverUrl = isFixture ? '' : await startBackend();
-  const preview = await createServer({
-    ...createViteConfig('development', serverUrl),
-    server: { host: '127.0.0.1', port: environment.PREVIEW_PORT, strictPort: true },
-  });
+  const serverUrl = isFixture || isDraft ? '' : await startBackend();
+  const preview = await createServer(
+    mergeConfig(createViteConfig('development', serverUrl), {
+      plugins: isDraft ? [await createDraftPlugin(getDatabaseUrl())] : [],
+      server: { host: '127.0.0.1', port: environment.PREVIEW_PORT, strictPort: true },
+    }),
+  );
   await preview.listen();
   console.log(`Preview: ${preview.resolvedUrls?.local.join(' ') ?? ''}`);
 }
 
 startDevelopment().catch((error: unknown) => {
-  console.error((error as Error).message);
+  console.error(
+    error instanceof EditorError || error instanceof DatabaseError
+      ? describeError(error)
+      : (error as Error).message,
+  );
   process.exit(1);
 });

@@ -99,7 +99,7 @@ RETURN '{published, cover_url, similar_book_ids, public_domain, confirmed_by, is
 
 CREATE FUNCTION internal.get_reviewed_fields(fields jsonb) RETURNS jsonb
 LANGUAGE sql IMMUTABLE
-RETURN fields - internal.list_review_exemptions();
+RETURN jsonb_strip_nulls(fields - internal.list_review_exemptions());
 
 CREATE FUNCTION internal.get_reviewed_text(book_id uuid) RETURNS jsonb
 LANGUAGE sql STABLE

@@ -108,7 +108,7 @@ BEGIN
     row_json, table_fields
   FROM internal.release_rows
   WHERE version = source_version
-    AND (table_name NOT IN ('books', 'quotes') OR internal.get_book_id(table_name, row_json::jsonb) <> ALL (omitted_book_ids));
+    AND CASE table_name WHEN 'quotes' THEN row_json ->> 'book_id' ELSE row_id END <> ALL (omitted_book_ids::text[]);
   PERFORM internal.create_release(new_version, new_kind);
   UPDATE catalog_meta SET version = new_version;
   RETURN new_version;

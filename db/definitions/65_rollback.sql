@@ -98,12 +98,16 @@ DECLARE
   book_ids uuid[];
 BEGIN
   FOR difference IN
-    SELECT table_name, row_id, undone_fields, served_fields,
-      internal.get_book_id(table_name, coalesce(undone_fields, served_fields)) AS book_id
-    FROM (SELECT * FROM internal.release_rows WHERE version = undone_version) AS undone
-      FULL JOIN internal.served_rows AS served USING (table_name, row_id),
-      internal.get_source_fields(undone.row_json, undone.table_fields) AS undone_fields,
-      internal.get_source_fields(served.row_json, served.table_fields) AS served_fields
+    WITH different_rows AS MATERIALIZED (
+      SELECT table_name, row_id,
+        internal.get_source_fields(undone.row_json, undone.table_fields) AS undone_fields,
+        internal.get_source_fields(served.row_json, served.table_fields) AS served_fields
+      FROM (SELECT * FROM internal.release_rows WHERE version = undone_version) AS undone
+      FULL JOIN internal.served_rows AS served USING (table_name, row_id)
+      WHERE (undone.row_json::text, undone.table_fields) IS DISTINCT FROM (served.row_json::text, served.table_fields)
+    )
+    SELECT *, internal.get_book_id(table_name, coalesce(undone_fields, served_fields)) AS book_id
+    FROM different_rows
     WHERE undone_fields IS DISTINCT FROM served_fields
       AND NOT coalesce(undone_fields, served_fields) @> '{"facet": "main_theme"}'
     -- Removals come first, because a path has one route. The rest is in foreign key order.
@@ -131,6 +135,7 @@ BEGIN
   WHERE (served.table_name, served.row_id) = ('books', id::text)
     AND NOT reviewed AND served.table_fields ->> 'reviewed_by' IS NOT NULL
     AND id IN (SELECT unnest(book_ids))
+    AND NOT EXISTS (SELECT FROM internal.latest_verdicts WHERE book_id = books.id AND is_current AND verdict <> 'approve')
     AND id NOT IN (
       SELECT book_id FROM internal.changed_rows
       WHERE book_id IS NOT NULL

@@ -1,10 +1,9 @@
 import type { Command } from 'commander';
 import { getCoversDirectory } from '../covers/bookCovers';
-import { getDatabaseUrl, readSnapshot, withClient, withTransaction } from '../database/connection';
+import { checkCatalog } from '../database/checkCatalog';
+import { getDatabaseUrl, withClient, withTransaction } from '../database/connection';
 import {
   generateRoutes,
-  listAdvice,
-  planPublishing,
   publishCatalog,
   type ColleaguePolicy,
   type PublishPlan,
@@ -40,14 +39,12 @@ function printPlan({ changes, heldChanges }: PublishPlan): void {
 }
 
 async function runCheck(colleaguePolicy: ColleaguePolicy): Promise<void> {
-  const { plan, advice } = await withClient(getDatabaseUrl(), (client) =>
-    readSnapshot(client, async () => ({
-      plan: await planPublishing(client, { coversDirectory: getCoversDirectory(), colleaguePolicy }),
-      advice: await listAdvice(client),
-    })),
+  const plan = await withClient(getDatabaseUrl(), (client) =>
+    checkCatalog(client, { coversDirectory: getCoversDirectory(), colleaguePolicy }),
   );
   printPlan(plan);
-  printProblems('Советы, публикации они не мешают', advice);
+  printProblems('Кому достанутся новые и переразмеченные книги', plan.reach);
+  printProblems('Советы, публикации они не мешают', plan.advice);
   printProblems('Публикации мешает', plan.problems);
   if (plan.problems.length > 0) throw new EditorError({ code: 'catalog.invalid' });
   if (plan.needsConsent) console.log(`Ошибок нет.\n${COLLEAGUE_CHOICE_HELP}`);

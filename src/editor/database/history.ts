@@ -3,7 +3,7 @@ import { resolveBook, type BookReference } from '../books/resolveBook';
 import { EditorError } from '../problems';
 import { callSqlFunction } from './callSqlFunction';
 import { queryChanges, type Change } from './changes';
-import { runTransaction } from './connection';
+import { queryRow, runTransaction } from './connection';
 
 declare module '../problems' {
   interface ProblemDetails {
@@ -23,6 +23,11 @@ export interface Revision {
 /** Records the rest of the transaction's writes as starter content, which is no editor's pending work. */
 export async function attributeToStarter(client: ClientBase): Promise<void> {
   await client.query('SET LOCAL catalog.is_starter = on');
+}
+
+/** Grows with every committed edit. */
+export async function countChanges(client: ClientBase): Promise<number> {
+  return (await queryRow<{ count: number }>(client, 'SELECT count(*)::integer FROM internal.changes')).count;
 }
 
 async function listDeletedBooks(client: ClientBase): Promise<BookReference[]> {

@@ -3,7 +3,9 @@ import { MAX_READER_AGE, MIN_READER_AGE, rowSchemas } from '../../domain/catalog
 
 function createRecordSchema<Value>(valueSchema: Schema<Value>) {
   return lazy((record: object | undefined) => {
-    const shape = Object.fromEntries(Object.keys(record ?? {}).map((key) => [key, valueSchema]));
+    // yup casts the fields of a shape in reverse, and the file's order is the display order.
+    const keys = Object.keys(record ?? {}).reverse();
+    const shape = Object.fromEntries(keys.map((key) => [key, valueSchema]));
     return object(shape).default({}) as unknown as Schema<Record<string, Value>>;
   });
 }

@@ -1,4 +1,4 @@
-import { createHash } from 'node:crypto';
+import { hash } from 'node:crypto';
 import { isEqual, isPlainObject, mapValues, union } from 'es-toolkit';
 
 const HASH_LENGTH = 6;
@@ -27,7 +27,7 @@ export interface MergedRow {
 function hashValue(value: unknown): string {
   // PostgreSQL reorders the keys of a weight map.
   const json = JSON.stringify(value, isPlainObject(value) ? Object.keys(value).sort() : undefined);
-  return createHash('sha256').update(json).digest('base64').slice(0, HASH_LENGTH);
+  return hash('sha256', json, 'base64').slice(0, HASH_LENGTH);
 }
 
 export function hashField(value: unknown): string | string[] {

@@ -10,6 +10,7 @@ const NEEDED_IDS_SQL = {
     UNION SELECT unnest(option_ids) FROM routes WHERE NOT internal.is_generated_row(to_jsonb(routes))`,
   books: `
     SELECT id FROM books WHERE reviewed
+    UNION SELECT book_id FROM reviews
     UNION SELECT book_id FROM quotes WHERE NOT is_starter`,
   wishes: 'SELECT NULL',
   known_titles: 'SELECT NULL',
