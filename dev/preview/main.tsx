@@ -18,8 +18,12 @@ const fontScale = Number(urlParameters.get('fontScale') ?? 1);
 const mainDatabaseFileName = serverUrl ? 'server.sqlite' : 'fixture.sqlite';
 const root = createRoot(document.getElementById('root') as HTMLElement);
 
+let fixture: CatalogFixture | undefined;
+
+/** Fetches the file once a page load, not once for every page of every table. */
 async function loadFixture(): Promise<CatalogFixture> {
-  return (await fetch('/catalog.json')).json() as Promise<CatalogFixture>;
+  fixture ??= (await (await fetch('/catalog.json')).json()) as CatalogFixture;
+  return fixture;
 }
 
 function startPreview(): void {

@@ -29,7 +29,7 @@ export class AppPage {
   ) {
     this.screen = page.locator('.screen:not([inert])');
     this.cards = this.screen.getByRole('article');
-    this.title = this.screen.getByRole('heading', { level: 1 });
+    this.title = this.screen.getByRole('heading').first();
     this.snackbar = this.screen.getByRole('alert');
     this.dialog = page.getByRole('dialog');
   }
@@ -65,9 +65,18 @@ export class AppPage {
     });
   }
 
-  async tapButton(name: string | RegExp, container = this.screen) {
+  async tapControl(control: Locator) {
+    await control.waitFor();
     await this.skipDoubleTapInterval();
-    await this.getButton(name, container).click();
+    await control.click();
+  }
+
+  async tapButton(name: string | RegExp, container = this.screen) {
+    await this.tapControl(this.getButton(name, container));
+  }
+
+  async tapCheckbox(name: string) {
+    await this.tapControl(this.screen.getByRole('checkbox', { name }));
   }
 
   async tapDialogButton(name: string) {
@@ -80,8 +89,7 @@ export class AppPage {
 
   async setAge(ageLabel: string) {
     await this.tapButton('Возраст');
-    await this.skipDoubleTapInterval();
-    await this.screen.getByRole('radio', { name: ageLabel }).click();
+    await this.tapControl(this.screen.getByRole('radio', { name: ageLabel }));
     await this.waitForHome();
   }
 
@@ -105,8 +113,7 @@ export class AppPage {
         ? options.getByTestId('radio-title').nth(choice)
         : options.getByText(choice, { exact: true });
     const [titleText] = await readTexts(title);
-    await this.skipDoubleTapInterval();
-    await title.click();
+    await this.tapControl(title);
     return titleText;
   }
 

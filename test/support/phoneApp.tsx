@@ -91,6 +91,10 @@ export function tapControl(name: string | RegExp, container = getScreen()) {
   return runAndSettle(() => fireEvent.press(control));
 }
 
+export async function tapControls(...names: (string | RegExp)[]) {
+  for (const name of names) await tapControl(name);
+}
+
 /** Taps the controls 100 ms apart, as in a double tap. */
 export async function tapInQuickSuccession(...names: (string | RegExp)[]) {
   for (const name of names) {
@@ -111,7 +115,7 @@ export function selectTab(name: 'Главная' | 'Мои книги' | 'Ист
 }
 
 export async function answerQuiz(titles = FIRST_CHOICES.map((choice) => choice.title)) {
-  for (const title of titles) await tapControl(title);
+  await tapControls(...titles);
 }
 
 export async function takeQuiz(titles?: string[]) {

@@ -52,11 +52,11 @@ export function createTasteActions(services: Services) {
         );
         navigator.pop();
       }),
-    /** A transition, because the next chip moves under the finger. */
+    /** One key for all tastes, because the next chip moves under the finger. */
     dropTastes: (dropped: Tastes, resultId?: string) =>
-      feedback.runTransition(() => changeTastes(resultId, (tastes) => subtractTastes(tastes, dropped))),
+      feedback.runAction('tastes', () => changeTastes(resultId, (tastes) => subtractTastes(tastes, dropped))),
     keepTastes: (added: Tastes, wishes: Wish[]) =>
-      feedback.runTransition(() => changeKeptTastes((tastes) => mergeTastes(tastes, added, wishes))),
+      feedback.runAction('tastes', () => changeKeptTastes((tastes) => mergeTastes(tastes, added, wishes))),
     rateBook: (book: Omit<RatedBook, 'rating'>, rating: Rating | null) =>
       feedback.runAction('rateBook', () =>
         commitChange(['ratings'], (transaction) => setRating(transaction, book, rating)),

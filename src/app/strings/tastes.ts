@@ -7,7 +7,7 @@ function formatFavouriteName({ kind, name }: Favourite): string {
 
 export const tastes = {
   title: 'Мои вкусы',
-  homeHint: 'Что нравится и чего не предлагать',
+  homeHint: 'Что хочется, а что нет',
   keptHint: 'Учтём в каждой подборке',
   intro: 'Учтём их в каждой новой подборке. Они видны на главной и хранятся только на этом телефоне.',
   wishes: 'Пожелания',

@@ -10,7 +10,7 @@ import { Text, type TextProps } from './Text';
 import { spacing } from './tokens';
 
 interface RowContentProps {
-  icon: IconName;
+  icon?: IconName;
   title: string;
   titleVariant?: TextProps['variant'];
   description?: string;
@@ -30,7 +30,7 @@ function RowContent({
   const isLargeText = useLargeText();
   return (
     <View style={styles.row}>
-      {!isLargeText && <Icon name={icon} color={colors.primary} size={24} />}
+      {!isLargeText && icon && <Icon name={icon} color={colors.primary} size={24} />}
       <View style={styles.text}>
         <Text variant={titleVariant} color={isLargeText && trailingIcon ? colors.primary : undefined}>
           {title}

@@ -18,10 +18,19 @@ import { EMBLEM_SIZE, OptionCard } from './OptionCard';
 
 /** With more cards than this, each group starts collapsed and lists its cards' titles. */
 const MAX_UNCOLLAPSED_CARD_COUNT = 12;
+const MAX_UNBROKEN_TITLE_LENGTH = 23;
 const GROUP_EMBLEM_SIZE = 32;
 
 function getGroupTitle(group: CardGroup): string {
   return group.title ?? strings.quiz.ungrouped;
+}
+
+/** Lines break between titles, not inside one, unless a title may be wider than the line. */
+function TitleList({ titles, isMuted }: { titles: string[]; isMuted?: boolean }) {
+  const isLargeText = useLargeText();
+  const joinWords = (title: string) =>
+    isLargeText || title.length > MAX_UNBROKEN_TITLE_LENGTH ? title : title.replace(/ /g, '\u00A0');
+  return <Text isMuted={isMuted}>{strings.common.formatList(titles.map(joinWords))}</Text>;
 }
 
 function GroupHeader({ group, isExpanded }: { group: CardGroup; isExpanded: boolean }) {
@@ -36,9 +45,7 @@ function GroupHeader({ group, isExpanded }: { group: CardGroup; isExpanded: bool
           </Text>
         </TextInsetContext>
       </View>
-      {!isExpanded && (
-        <Text isMuted>{strings.common.formatList(group.options.map(({ title }) => title))}</Text>
-      )}
+      {!isExpanded && <TitleList isMuted titles={group.options.map(({ title }) => title)} />}
     </>
   );
 }
@@ -86,7 +93,7 @@ export function OtherCards({ index, earlierChoices, age, chosenOptionId, scrolle
             </Text>
             <Text>{strings.quiz.formatOtherCount(options.length)}</Text>
           </MediaRow>
-          {!isExpanded && <Text>{strings.common.formatList(previewTitles)}</Text>}
+          {!isExpanded && <TitleList titles={previewTitles} />}
         </>
       )}
     >

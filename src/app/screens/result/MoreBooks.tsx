@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
 import type { Option } from '../../../domain/catalog';
 import { PICK_COUNT } from '../../../domain/recommend';
+import { NO_TASTES } from '../../../domain/tastes';
 import { useApp } from '../../appContext';
 import type { Continuations } from '../../state/continuations';
 import type { QuizResult } from '../../storage/quizResults';
@@ -44,8 +45,13 @@ function CardOffers({ result, title, options }: { result: QuizResult; title: str
 }
 
 function NoMoreBooks({ result, continuations }: { result: QuizResult; continuations: Continuations }) {
-  const { results } = useApp();
+  const { results, tastes } = useApp();
   const { exclusions, endings, problems } = continuations;
+  // An empty result has nothing to go back to, so it is re-ranked in place.
+  const dropExclusions = () =>
+    result.picks.length === 0
+      ? tastes.dropTastes({ ...NO_TASTES, wishIds: exclusions.map((wish) => wish.id) }, result.id)
+      : results.showMoreWithoutExclusions(result, exclusions);
   const hasOffers = exclusions.length + endings.length + problems.length > 0;
   return (
     <Stack gap="lg" style={styles.section}>
@@ -60,7 +66,7 @@ function NoMoreBooks({ result, continuations }: { result: QuizResult; continuati
             icon="sliders"
             title={strings.result.formatDropExclusions(exclusions.map((wish) => wish.title))}
             description={strings.result.dropExclusionsHint}
-            onPress={() => results.showMoreWithoutExclusions(result, exclusions)}
+            onPress={dropExclusions}
           />
         </RowGroup>
       )}

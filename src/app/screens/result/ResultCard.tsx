@@ -9,7 +9,7 @@ import { WithdrawnNote } from '../../ui/BookSummary';
 import { Button } from '../../ui/Button';
 import { Card } from '../../ui/Card';
 import { Heading } from '../../ui/Heading';
-import { MAX_MEDIA_WIDTH, MediaRow } from '../../ui/MediaRow';
+import { MediaRow } from '../../ui/MediaRow';
 import { QuoteBlock } from '../../ui/QuoteBlock';
 import { SaveButton } from '../../ui/SaveButton';
 import { Stack, WrappingRow } from '../../ui/Stack';
@@ -38,7 +38,7 @@ export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
       {/* A shortcut for touch. Screen readers and keyboards reach the text and the Details button. */}
       <TouchableRipple accessible={false} focusable={false} onPress={openBook}>
         <Stack gap="md" style={styles.summary}>
-          <MediaRow media={<BookCover book={book} width={MAX_MEDIA_WIDTH} />}>
+          <MediaRow media={<BookCover book={book} width={72} />}>
             <Heading level={2}>{book.title}</Heading>
             <Text testID="book-author">{book.author}</Text>
             <Text isMuted>{book.genre_title ?? book.genre}</Text>

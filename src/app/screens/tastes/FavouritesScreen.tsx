@@ -1,7 +1,6 @@
 import { useQuery } from '@tanstack/react-query';
 import { memo, useDeferredValue, useState } from 'react';
-import { Keyboard, StyleSheet, View } from 'react-native';
-import { TouchableRipple } from 'react-native-paper';
+import { Keyboard, StyleSheet } from 'react-native';
 import { isSearchable, suggestFavourites, type Suggestion } from '../../../domain/favouriteSearch';
 import type { Favourite } from '../../../domain/tastes';
 import { useApp } from '../../appContext';
@@ -9,13 +8,12 @@ import { strings } from '../../strings';
 import { BackButton } from '../../ui/BackButton';
 import { Chip, ChipGroup } from '../../ui/Chip';
 import { Heading } from '../../ui/Heading';
-import { RowGroup } from '../../ui/ListRow';
+import { LinkRow, RowGroup } from '../../ui/ListRow';
 import { LiveText } from '../../ui/LiveText';
 import { ContentColumn, Screen, ScrollContent } from '../../ui/Screen';
 import { SearchField } from '../../ui/SearchField';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
-import { spacing } from '../../ui/tokens';
 
 function useAddFavourite(resultId: string | undefined): (favourite: Favourite) => void {
   const { tastes } = useApp();
@@ -42,12 +40,13 @@ const Suggestions = memo(function Suggestions({ query, resultId }: { query: stri
     <RowGroup>
       {/* Keyed by index, so that a keystroke changes the rows' text and mounts no views. */}
       {suggestions.map((suggestion, index) => (
-        <TouchableRipple key={index} role="button" onPress={() => addFavourite(suggestion.favourite)}>
-          <View style={styles.suggestion}>
-            <Text variant="titleSmall">{suggestion.favourite.name}</Text>
-            <Text isMuted>{describeSuggestion(suggestion)}</Text>
-          </View>
-        </TouchableRipple>
+        <LinkRow
+          key={index}
+          title={suggestion.favourite.name}
+          description={describeSuggestion(suggestion)}
+          trailingIcon="plus"
+          onPress={() => addFavourite(suggestion.favourite)}
+        />
       ))}
     </RowGroup>
   );
@@ -109,10 +108,4 @@ export function FavouritesScreen({ resultId }: { resultId?: string }) {
 
 const styles = StyleSheet.create({
   title: { flex: 1 },
-  suggestion: {
-    minHeight: 60,
-    justifyContent: 'center',
-    paddingHorizontal: spacing.lg,
-    paddingVertical: spacing.sm,
-  },
 });
