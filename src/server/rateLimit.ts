@@ -6,7 +6,7 @@ import { COVER_ROUTE } from './coverRoutes';
 import type { ReleaseState } from './watchReleases';
 
 /** About what a phone downloads in one run: 8 MB in covers of 20 KB. */
-const COVER_REQUESTS_PER_SYNC = 400;
+export const COVER_REQUESTS_PER_SYNC = 400;
 
 /** The meta, the manifest and every page. A slow link needs more requests, but spreads them over minutes. */
 function countSyncRequests({ release }: ReleaseState): number {

@@ -26,7 +26,7 @@ async function auditLaunch(app, fontScale) {
 
   const endFault = await injectSqlFault(app.page, /^SELECT/);
   await app.tapButton('Повторить');
-  await app.screen.getByText('Освободи немного места').waitFor();
+  await app.screen.getByText('Не получилось открыть коллекцию').waitFor();
   await auditScreen(app, 'launch without storage');
   await endFault();
   await app.tapButton('Повторить');

@@ -1,3 +1,4 @@
+import { keyBy, mapValues } from 'es-toolkit';
 import { buildFixture } from '../../dev/fixture/buildFixture';
 import { createFixtureCatalogSource } from '../../dev/fixture/fixtureCatalogSource';
 import { createHttpCatalogSource } from '../../src/app/sync/httpCatalogSource';
@@ -50,7 +51,7 @@ describe.each(['http', 'fixture'])('the %s source', (sourceName) => {
   });
 
   test.each([
-    ['tags', 0, 10],
+    ['facets', 0, 10],
     ['books', -1, 10],
     ['books', 0.5, 10],
     ['books', 0, 0],
@@ -63,16 +64,10 @@ describe.each(['http', 'fixture'])('the %s source', (sourceName) => {
 async function syncComparableCatalog(source) {
   const device = createDevice(source);
   await device.syncCatalog();
-  const { books, quotes, steps, options, routes } = await device.readCatalog();
-  return {
-    steps,
-    options,
-    books: Object.fromEntries(books.map(({ updated_at, ...book }) => [book.id, book])),
-    quotes: Object.fromEntries(quotes.map((quote) => [quote.id, quote])),
-    weights: Object.fromEntries(routes.map((route) => [route.option_ids.join(), route.weights])),
-  };
+  const { meta, steps, options, wishes, ...unorderedTables } = await device.readCatalog();
+  return { steps, options, wishes, ...mapValues(unorderedTables, (rows) => keyBy(rows, (row) => row.id)) };
 }
 
-test('both sources deliver the same starter collection, apart from timestamps and route ids', async () => {
+test('both sources deliver the same starter collection', async () => {
   expect(await syncComparableCatalog(sources.fixture)).toEqual(await syncComparableCatalog(sources.http));
 });

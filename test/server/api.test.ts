@@ -1,5 +1,6 @@
 import { gunzipSync } from 'node:zlib';
 import { getReleaseId, PAGE_SIZE, RELEASE_HEADER, TABLE_NAMES } from '../../src/domain/catalog';
+import { SERVED_TABLE_NAMES } from '../../src/domain/manifest';
 import { createTestDatabase } from '../support/postgres';
 import { createSyntheticStarterCatalog } from '../support/postgresSeed';
 import { fetchJson, listPagePaths, startTestServer } from '../support/server';
@@ -13,7 +14,7 @@ let server;
 
 beforeAll(async () => {
   database = await createTestDatabase({ seed: createSyntheticStarterCatalog(BOOK_COUNT) });
-  server = await startTestServer(database.url);
+  server = await startTestServer(database.url, { OPERATOR_CONTACT: 'Библиотека <help@books.example>' });
 });
 
 afterAll(async () => {
@@ -39,11 +40,14 @@ describe('catalog', () => {
     });
   });
 
-  test.each(TABLE_NAMES)('%s without a query returns the first page', async (tableName) => {
-    const expectedRows = (await readReleaseRows(tableName)).slice(0, PAGE_SIZE);
+  test.each(TABLE_NAMES.filter((name) => name !== 'routes'))(
+    '%s without a query returns the first page',
+    async (tableName) => {
+      const expectedRows = (await readReleaseRows(tableName)).slice(0, PAGE_SIZE);
 
-    expect(await fetchJson(`${server.url}/catalog/${tableName}`)).toEqual(expectedRows);
-  });
+      expect(await fetchJson(`${server.url}/catalog/${tableName}`)).toEqual(expectedRows);
+    },
+  );
 
   test.each([
     [PAGE_SIZE, PAGE_SIZE],
@@ -60,7 +64,7 @@ describe('catalog', () => {
     );
   });
 
-  test.each(['meta', 'books', 'books?offset=7', 'books?offset=99999'])(
+  test.each(['meta', 'manifest', 'books', 'books?offset=7', 'books?offset=99999'])(
     '%s names its release',
     async (path) => {
       const meta = await fetchJson(`${server.url}/catalog/meta`);
@@ -70,6 +74,20 @@ describe('catalog', () => {
       expect(headers[RELEASE_HEADER]).toBe(getReleaseId(meta));
     },
   );
+
+  test('the manifest has the rows and the compressed bytes of a table', async () => {
+    let byteCount = 0;
+    for (let offset = 0; offset <= BOOK_COUNT; offset += PAGE_SIZE) {
+      const options = { headers: { 'accept-encoding': 'gzip' } };
+      byteCount += (await sendRequest(server.url, `/catalog/books?offset=${offset}`, options)).body.length;
+    }
+
+    expect(await fetchJson(`${server.url}/catalog/manifest`)).toContainEqual({
+      name: 'books',
+      row_count: BOOK_COUNT,
+      byte_count: byteCount,
+    });
+  });
 
   test('a page on another origin may read the release header', async () => {
     const { headers } = await sendRequest(server.url, '/catalog/books', {
@@ -92,7 +110,7 @@ describe('catalog', () => {
 
 describe('compression', () => {
   test('every page of a sync is gzipped and equals its uncompressed form', async () => {
-    for (const pagePath of await listPagePaths(server.url)) {
+    for (const pagePath of [...(await listPagePaths(server.url)), '/catalog/books?offset=550&limit=50']) {
       const plain = await sendRequest(server.url, pagePath);
       const gzipped = await sendRequest(server.url, pagePath, { headers: { 'accept-encoding': 'br, gzip' } });
 
@@ -129,13 +147,13 @@ describe('refusals', () => {
     expect(await response.json()).toMatchObject({ message });
   });
 
-  test.each(['tags', 'catalog_meta', 'constructor'])(
+  test.each(['facets', 'catalog_meta', 'constructor'])(
     'table %s gets 404 and the valid names',
     async (name) => {
       const response = await fetch(`${server.url}/catalog/${name}`);
 
       expect(response.status).toBe(404);
-      expect((await response.json()).message).toContain(TABLE_NAMES.join(', '));
+      expect((await response.json()).message).toContain(SERVED_TABLE_NAMES.join(', '));
     },
   );
 
@@ -168,4 +186,11 @@ test('the health check names the release', async () => {
   const meta = await fetchJson(`${server.url}/catalog/meta`);
 
   expect(await fetchJson(`${server.url}/health`)).toEqual({ status: 'ok', release: getReleaseId(meta) });
+});
+
+test("the privacy policy is a page that shows the operator's contact as text", async () => {
+  const { headers, body } = await sendRequest(server.url, '/privacy');
+
+  expect(headers['content-type']).toBe('text/html; charset=utf-8');
+  expect(body.toString()).toContain('Библиотека &lt;help@books.example&gt;');
 });

@@ -1,5 +1,6 @@
 import { symlinkSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
+import { waitUntil } from '../support/server';
 import { startBuiltServer } from '../support/serverProcess';
 import { sendRequest } from './httpClient';
 import { startDatabaseProxy } from './proxies';
@@ -37,12 +38,15 @@ test('neither served nor refused requests are logged', async () => {
     ['GET', '/unknown', 404],
     ['POST', '/catalog/books', 405],
     ['MALFORMED', '/catalog/books', 400],
-    ['GET', '/catalog/meta', 429],
   ]) {
     expect((await sendRequest(server.url, requestPath, { method, agent: false })).status).toBe(
       expectedStatus,
     );
   }
+  await waitUntil(
+    'a request is rate-limited',
+    async () => (await sendRequest(server.url, '/catalog/meta')).status === 429,
+  );
 
   expect(await collectLogEntries(server)).toEqual([
     { msg: 'Serving a new release', release: expect.any(String) },
