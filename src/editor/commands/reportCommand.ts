@@ -2,7 +2,7 @@ import { InvalidArgumentError, type Command } from 'commander';
 import { writeFileAtomically } from '../files/writeFileAtomically';
 import { getDatabaseUrl } from '../database/connection';
 import { buildReport } from '../report/buildReport';
-import { describeFigures } from '../report/describeFigures';
+import { summarizeFigures } from '../report/figureTexts';
 import { readNextRelease } from '../report/readNextRelease';
 
 /** The report replaces its file without asking, so it must not accept the name of an editor's spreadsheet. */
@@ -20,7 +20,7 @@ export function addReportCommand(program: Command): void {
       const release = await readNextRelease(getDatabaseUrl());
       console.error('Прохожу все маршруты…');
       const report = buildReport(release);
-      console.log(describeFigures(report.figures));
+      console.log(summarizeFigures(report.figures));
       const { renderReportPage } = await import('../report/page/renderReportPage');
       await writeFileAtomically(filePath, renderReportPage(report, new Date()));
       console.log(`Подробный отчёт: ${filePath}`);
