@@ -2,8 +2,6 @@ import { expect } from '@playwright/test';
 import { readTexts } from '../support/appPage';
 import { test } from './fixtures';
 
-const CHOSEN_TAGS_SQL = `SELECT DISTINCT unnest(tags) FROM options WHERE title = ANY($1)`;
-
 test('1. offline first run: shows the message and Retry, then Home once connected', async ({
   freshApp,
   setOffline,
@@ -113,10 +111,11 @@ test('8. shop link: Buy opens the link, and a book without one has no button', a
   publishSql,
 }) => {
   await app.takeQuiz();
-  const [title] = await app.getResultTitles();
-  await publishSql(`UPDATE books SET shop_url = CASE WHEN title = $1 THEN 'https://shop.example/1' END`, [
-    title,
-  ]);
+  const [firstTitle, secondTitle] = await app.getResultTitles();
+  await publishSql(
+    `UPDATE books SET shop_url = CASE WHEN title = $1 THEN 'https://shop.example/1' END WHERE title IN ($1, $2)`,
+    [firstTitle, secondTitle],
+  );
   await app.relaunchAndSync();
   await app.tapButton('Последняя подборка');
 
@@ -148,12 +147,10 @@ test('9. history: three quizzes are listed newest first, and deleting one leaves
 });
 
 test('10. offline use after sync: the quiz gives a result, and covers show placeholders', async ({
-  app,
-  publishSql,
+  openAppAfterSql,
   setOffline,
 }) => {
-  await publishSql(`UPDATE books SET cover_url = '/covers/0123456789abcdef.webp'`);
-  await app.relaunchAndSync();
+  const app = await openAppAfterSql(`UPDATE books SET cover_url = '/covers/0123456789abcdef.webp'`);
   await setOffline(true);
   await app.openHome();
   await expect(app.screen.getByRole('alert')).toHaveText('Не удалось обновить коллекцию');
@@ -172,18 +169,22 @@ test('11. catalog update: a new book can appear, and a catalog with an empty ste
   database,
   publishSql,
 }) => {
-  const choiceTitles = await app.takeQuiz();
+  await app.takeQuiz();
+  const [bestTitle] = await app.getResultTitles();
+  // The new book has the best book's labels and one more weighted tag, so that no tie decides the test.
   await database.query(
-    `INSERT INTO books (title, author, genre, age_min, annotation, tags, published)
-     VALUES ('Тестовая новинка', 'Тестовый автор', 'realism', 11, 'Тестовая аннотация.',
-             ARRAY(${CHOSEN_TAGS_SQL} EXCEPT SELECT id FROM tags WHERE facet = 'genre'), true)`,
-    [choiceTitles],
+    `INSERT INTO tags (id, facet, title, base_weight) VALUES ('new', 'topic', 'Новинка', 0.1)`,
+  );
+  await database.query(
+    `INSERT INTO books (title, author, annotation, published, genre, age_min, year, length, original_language, tags)
+     SELECT 'Тестовая новинка', 'Тестовый автор', 'Тестовая аннотация.', true,
+            genre, age_min, year, length, original_language, tags || '{new}'
+     FROM books WHERE title = $1 LIMIT 1`,
+    [bestTitle],
   );
   await publishSql(`
     INSERT INTO quotes (book_id, text, is_default)
-    SELECT id, 'Тестовая цитата.', true FROM books WHERE title = 'Тестовая новинка';
-    -- Leaves the new book as the only full match, so that no tie decides the test.
-    UPDATE books SET tags = tags[1:1] WHERE title <> 'Тестовая новинка'`);
+    SELECT id, 'Тестовая цитата.', true FROM books WHERE title = 'Тестовая новинка'`);
   await app.relaunchAndSync();
   await app.takeQuiz();
   expect(await app.getResultTitles()).toContain('Тестовая новинка');

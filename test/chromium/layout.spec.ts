@@ -36,7 +36,7 @@ async function auditLaunch(app, fontScale) {
 async function auditFreshInstall(app) {
   await auditScreen(app, 'home');
 
-  const endFault = await injectSqlFault(app.page, /FROM saved_books AS saved/);
+  const endFault = await injectSqlFault(app.page, /saved_books AS saved/);
   await app.selectTab('Мои книги');
   await app.getButton('Повторить').waitFor();
   await auditScreen(app, 'crash');
@@ -59,17 +59,46 @@ async function auditDialog(app, stateName, openingLabel, cancelLabel = 'Отме
   await app.tapDialogButton(cancelLabel);
 }
 
+async function auditOtherCards(app, stepNumber) {
+  await app.getButton('Другое').waitFor();
+  await auditScreen(app, `quiz step ${stepNumber}`);
+  await app.tapButton('Другое');
+  await expect(app.getButton('Другое')).toHaveAttribute('aria-expanded', 'true');
+  await auditScreen(app, `quiz step ${stepNumber} with the other cards`);
+}
+
 async function auditQuiz(app) {
   await app.tapButton('Найти книгу');
   await auditScreen(app, 'quiz age');
   await app.screen.getByRole('radio').last().click();
   await app.chooseOption(1);
+  await app.waitForStep(2);
   await app.tapButton('Назад');
   await auditDialog(app, 'quiz dialog', 'Выйти из теста', 'Остаться');
   for (const stepNumber of [1, 2, 3, 4]) {
-    await auditScreen(app, `quiz step ${stepNumber}`);
+    await app.waitForStep(stepNumber);
+    if ([2, 3].includes(stepNumber)) await auditOtherCards(app, stepNumber);
+    else await auditScreen(app, `quiz step ${stepNumber}`);
     await app.chooseOption(stepNumber);
   }
+}
+
+async function auditResultTastes(app, { longestTitle }) {
+  await app.tapButton('Похоже на…');
+  await app.screen.getByText('Или выбери тему').waitFor();
+  await auditScreen(app, 'favourites');
+  await app.screen.getByRole('searchbox').fill(longestTitle.slice(0, 3));
+  await app.getButton(/Книга/).first().waitFor();
+  await auditScreen(app, 'favourites with suggestions');
+  await app.screen.getByRole('searchbox').fill('драконы');
+  await app.tapControl(app.getButton(/Тема$/).first());
+
+  await app.tapButton('Только не…');
+  await app.tapCheckbox('Гибель животного');
+  await app.tapButton('Пожелания');
+  await app.tapCheckbox('Смешное');
+  await expect(app.screen.getByRole('checkbox', { name: 'Смешное' })).toBeChecked();
+  await app.tapCheckbox('Запомнить');
 }
 
 async function auditResult(app, { longestTitle, longestWord }) {
@@ -82,7 +111,7 @@ async function auditResult(app, { longestTitle, longestWord }) {
   await auditScreen(app, 'book');
   await app.tapButton('Назад');
 
-  await app.getButton(`Подробнее: ${longestWord}`).first().click();
+  await app.tapControl(app.getButton(`Подробнее: ${longestWord}`).first());
   await app.tapButton('Трудные темы');
   await auditScreen(app, 'book with content notes');
   await app.tapButton('Назад');
@@ -108,6 +137,10 @@ async function auditLists(app) {
 }
 
 async function auditSettings(app) {
+  await app.tapButton('Мои вкусы');
+  await auditScreen(app, 'tastes');
+  await app.tapButton('Назад');
+
   await app.tapButton('Возраст');
   await auditScreen(app, 'age');
   const endFault = await injectSqlFault(app.page, /^COMMIT/);
@@ -159,6 +192,7 @@ for (const viewport of [SMALL_PHONE, TABLET]) {
         await auditLaunch(app, fontScale);
         await auditFreshInstall(app);
         await auditQuiz(app);
+        await auditResultTastes(app, longestContent);
         await auditResult(app, longestContent);
         await auditLists(app);
         await auditSettings(app);
@@ -177,12 +211,12 @@ test.describe('the audit itself', () => {
     await app.skipDoubleTapInterval();
 
     for (const [css, expectedKind] of [
-      ['h2 { white-space: nowrap !important; width: 60px; overflow: hidden }', 'overflow'],
-      ['h2 { height: 12px; overflow: hidden }', 'overflow'],
+      ['[aria-level="2"] { white-space: nowrap !important; width: 60px; overflow: hidden }', 'overflow'],
+      ['[aria-level="2"] { height: 12px; overflow: hidden }', 'overflow'],
       ['[aria-label^="Стереть"] { left: 40px }', 'overflow'],
       ['[aria-label^="Стереть"] { top: -40px }', 'overlap'],
-      ['h2 { left: -30px }', 'overlap'],
-      ['h2 { width: 40px }', 'broken word'],
+      ['[aria-level="2"] { left: -30px }', 'overlap'],
+      ['[aria-level="2"] { width: 40px }', 'broken word'],
       ['[aria-label="Назад"] { height: 43px !important }', 'small target'],
       ['[aria-label^="Стереть"] [dir] { color: #ccc !important }', 'color-contrast'],
     ]) {

@@ -1,5 +1,7 @@
 import type { TestDatabase } from '../../support/postgres';
 
+const NOTE_TAGS = ['note_death', 'note_loved_one_death', 'note_domestic_abuse', 'note_animal_cruelty'];
+
 function findLongest(texts: string[]) {
   return texts.reduce((longest, text) => (text.length > longest.length ? text : longest));
 }
@@ -9,8 +11,8 @@ function findLongestWord(texts: string[]) {
 }
 
 /**
- * Leaves three books, which match every quiz and carry the collection's longest title, author, word and other
- * texts. Every ending gets the longest option's text and is sensitive.
+ * Leaves three books that end well, match every card and carry the collection's longest title, author, word
+ * and other texts, and a fourth with another ending. Every ending gets the longest option's text and is sensitive.
  */
 export async function publishLongestContent(database: TestDatabase, publishSql) {
   const selectTexts = async (column, table) =>
@@ -34,22 +36,28 @@ export async function publishLongestContent(database: TestDatabase, publishSql) 
       kind: 'retelling',
     },
     { title: longestWord, author: longestWord, quote: longestWord, kind: 'verbatim' },
+    {
+      title: 'Другой финал',
+      author: 'Другой автор',
+      quote: longestWord,
+      kind: 'hook',
+      outcome: 'ends_bittersweet',
+    },
   ];
 
   await database.query('UPDATE books SET published = false');
-  for (const { title, author, quote, kind } of books) {
+  for (const { title, author, quote, kind, outcome = 'ends_well' } of books) {
     await database.query(
       `WITH book AS (
          INSERT INTO books (title, author, annotation, year, age_min, length, shop_url, read_url, published,
-                            genre, tags, content_notes)
+                            genre, tags)
          VALUES ($1, $2, $3, 2000, 11, 'medium', 'https://shop.example', 'https://texts.example', true,
                  (SELECT id FROM tags WHERE facet = 'genre' ORDER BY length(title) DESC LIMIT 1),
-                 ARRAY(SELECT id FROM tags WHERE facet <> 'genre'),
-                 (SELECT content_notes FROM books ORDER BY length(content_notes::text) DESC LIMIT 1))
+                 $6::text[] || ARRAY(SELECT id FROM tags WHERE facet NOT IN ('genre', 'outcome', 'note', 'derived')))
          RETURNING id
        )
        INSERT INTO quotes (book_id, text, kind, source, is_default) SELECT id, $4, $5, 'Глава 1', true FROM book`,
-      [title, author, `${longestWord}. ${findLongest(annotations)}`, quote, kind],
+      [title, author, `${longestWord}. ${findLongest(annotations)}`, quote, kind, [outcome, ...NOTE_TAGS]],
     );
   }
   await publishSql(`UPDATE options SET title = $1, body = $2, sensitive = true WHERE step = 'ending'`, [

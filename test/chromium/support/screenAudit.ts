@@ -1,6 +1,7 @@
 import path from 'node:path';
 import { expect, test, type Page } from '@playwright/test';
 import { palette } from '../../../src/app/ui/palette';
+import { MAX_CONTENT_WIDTH } from '../../../src/app/ui/tokens';
 import type { AppPage } from '../../support/appPage';
 import { findLayoutDefects } from './layoutDefects';
 
@@ -31,15 +32,22 @@ async function runAtFullHeight<Result>(page: Page, action: () => Promise<Result>
   return result;
 }
 
+function findTopLayerDefects(page: Page) {
+  // An open dialog covers the screen, and comes after it in the document.
+  return page.locator('#root, [data-testid="modal-wrapper"]').last().evaluate(findLayoutDefects);
+}
+
+function findContrastDefects(page: Page) {
+  // axe skips the contrast of text that is scrolled out of view.
+  return runAtFullHeight(page, () => findAxeViolations(page, { runOnly: 'color-contrast' }));
+}
+
 /** Runs the layout measurement and all of axe's default rules on whatever is displayed. */
 export async function findScreenDefects(page: Page) {
-  // An open dialog covers the screen, and comes after it in the document.
-  const topLayer = page.locator('#root, [data-testid="modal-wrapper"]').last();
   return [
-    ...(await topLayer.evaluate(findLayoutDefects)),
-    ...(await findAxeViolations(page)),
-    // axe skips the contrast of text that is scrolled out of view.
-    ...(await runAtFullHeight(page, () => findAxeViolations(page, { runOnly: 'color-contrast' }))),
+    ...(await findTopLayerDefects(page)),
+    ...(await findAxeViolations(page, { rules: { 'color-contrast': { enabled: false } } })),
+    ...(await findContrastDefects(page)),
   ];
 }
 
@@ -54,22 +62,28 @@ async function applyColorScheme({ page, screen }: AppPage, colorScheme: 'light' 
   await page.evaluate(() => document.getAnimations().forEach((animation) => animation.finish()));
 }
 
-/** Reports the current state's defects in both themes. With SCREENSHOT_DIRECTORY set, also saves pictures. */
+async function saveScreenshot(page: Page, colorScheme: string, stateName: string) {
+  const { SCREENSHOT_DIRECTORY } = process.env;
+  if (!SCREENSHOT_DIRECTORY) return;
+  const filePath = path.join(SCREENSHOT_DIRECTORY, test.info().titlePath[1], colorScheme, `${stateName}.png`);
+  await runAtFullHeight(page, () => page.screenshot({ path: filePath }));
+}
+
+/**
+ * Reports the current state's defects. The dark theme changes only colours and a tablet changes only the layout,
+ * so each is checked for that alone. With SCREENSHOT_DIRECTORY set, also saves pictures.
+ */
 export async function auditScreen(app: AppPage, stateName: string) {
+  const { page } = app;
   await app.skipDoubleTapInterval();
-  await app.page.evaluate(() => document.fonts.ready);
-  for (const colorScheme of ['light', 'dark'] as const) {
+  await page.evaluate(() => document.fonts.ready);
+  const audits =
+    page.viewportSize().width > MAX_CONTENT_WIDTH
+      ? { light: findTopLayerDefects }
+      : { dark: findContrastDefects, light: findScreenDefects };
+  for (const [colorScheme, findDefects] of Object.entries(audits)) {
     await applyColorScheme(app, colorScheme);
-    if (process.env.SCREENSHOT_DIRECTORY) {
-      const suiteTitle = test.info().titlePath[1];
-      const filePath = path.join(
-        process.env.SCREENSHOT_DIRECTORY,
-        suiteTitle,
-        colorScheme,
-        `${stateName}.png`,
-      );
-      await runAtFullHeight(app.page, () => app.page.screenshot({ path: filePath }));
-    }
-    expect.soft(await findScreenDefects(app.page), `${stateName}, ${colorScheme} theme`).toEqual([]);
+    await saveScreenshot(page, colorScheme, stateName);
+    expect.soft(await findDefects(page), `${stateName}, ${colorScheme} theme`).toEqual([]);
   }
 }
