@@ -6,6 +6,7 @@ import { PaperProvider } from 'react-native-paper';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { AppContext } from './appContext';
 import type { App } from './createApp';
+import { GuestBoundary } from './screens/guest/GuestBoundary';
 import { ScreenErrorBoundary } from './screens/ScreenErrorBoundary';
 import { LayoutMetricsProvider } from './ui/layoutMetrics';
 import { darkTheme, lightTheme } from './ui/theme';
@@ -21,7 +22,9 @@ export function AppProviders({ app, children }: { app: App; children: ReactNode 
           <SafeAreaProvider initialMetrics={initialWindowMetrics}>
             <PaperProvider theme={theme}>
               <LayoutMetricsProvider>
-                <ScreenErrorBoundary>{children}</ScreenErrorBoundary>
+                <GuestBoundary>
+                  <ScreenErrorBoundary>{children}</ScreenErrorBoundary>
+                </GuestBoundary>
               </LayoutMetricsProvider>
             </PaperProvider>
           </SafeAreaProvider>

@@ -1,6 +1,8 @@
 import type { Ports, StackRoute, TabName } from './ports';
 import { createCoverService } from './state/coverService';
 import { createExternalActions } from './state/externalActions';
+import { createGuestController } from './state/guestController';
+import { createGuestExit } from './state/guestExit';
 import { createHistoryActions } from './state/historyActions';
 import { createLaunchController } from './state/launchController';
 import { createQuizController } from './state/quizController';
@@ -17,7 +19,18 @@ export function createApp(ports: Ports) {
   const services = createServices(ports);
   const { feedback, navigator, queries, queryClient } = services;
   const covers = createCoverService(ports, services);
-  const launch = createLaunchController(ports, services, covers.downloadCovers);
+  const guest = createGuestController(services, () => launch.remountScreens());
+  const guestExit = createGuestExit(guest, feedback);
+  const launch = createLaunchController(ports, services, covers.downloadCovers, guest.restoreGuestMode);
+  const quiz = createQuizController(services);
+
+  guest.store.subscribe(({ sessionId }, previousState) => {
+    if (sessionId !== previousState.sessionId) quiz.discardAnswers();
+  });
+  quiz.store.subscribe(({ status }) => {
+    if (status === 'answering') guestExit.cancelRecovery();
+  });
+
   return {
     start: launch.startApp,
     serverUrl: ports.serverUrl,
@@ -28,13 +41,15 @@ export function createApp(ports: Ports) {
     launch,
     covers,
     errorLog: services.errorLog,
-    quiz: createQuizController(services),
+    guest,
+    guestExit,
+    quiz,
     results: createResultActions(services),
     tastes: createTasteActions(services),
     history: createHistoryActions(services),
     readingList: createReadingListActions(services),
     reader: createReaderActions(services),
-    external: createExternalActions(ports, feedback),
+    external: createExternalActions(ports, services),
     navigation: {
       openScreen: (route: StackRoute) => feedback.runTransition(() => navigator.push(route)),
       goBack: () => feedback.runTransition(navigator.pop),

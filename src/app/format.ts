@@ -1,6 +1,9 @@
 import dayjs from 'dayjs';
 import russianLocale from 'dayjs/locale/ru';
 import { ru as getPluralCategory } from 'make-plural/cardinals';
+import { quoteText } from '../domain/text';
+
+const MAX_SHORT_TITLE_LENGTH = 28;
 
 // Nothing here uses Intl: Hermes has no Intl.PluralRules, and delegates dates to each system's own locale data.
 
@@ -18,8 +21,20 @@ export function formatDate(isoTimestamp: string): string {
   return dayjs(isoTimestamp).locale(russianLocale).format('D MMMM YYYY');
 }
 
+export function formatTime(time: string | number): string {
+  return dayjs(time).format('HH:mm');
+}
+
 export function formatDateTime(isoTimestamp: string): string {
-  return `${formatDate(isoTimestamp)}, ${dayjs(isoTimestamp).format('HH:mm')}`;
+  return `${formatDate(isoTimestamp)}, ${formatTime(isoTimestamp)}`;
+}
+
+/** A quoted title that fits a snackbar. */
+export function formatShortTitle(title: string): string {
+  const isShort = title.length <= MAX_SHORT_TITLE_LENGTH;
+  return quoteText(
+    isShort ? title : `${title.slice(0, MAX_SHORT_TITLE_LENGTH).replace(/[\s,.:]+\S*$/, '')}…`,
+  );
 }
 
 /** Follows Russian typography: «» outside, „“ inside, and a final period after the closing mark. */

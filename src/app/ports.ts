@@ -1,4 +1,4 @@
-import type { CatalogMeta } from '../domain/catalog';
+import type { CatalogMeta, ReaderAge } from '../domain/catalog';
 import type { Manifest, ServedTableName } from '../domain/manifest';
 
 export interface TablePage {
@@ -44,6 +44,12 @@ export type StackRoute =
   | { name: 'favourites'; props: { resultId?: string } }
   | { name: 'tastes'; props?: undefined }
   | { name: 'age'; props?: undefined }
+  | { name: 'readerQuestion'; props: { age: ReaderAge } }
+  | { name: 'guestSetup'; props: { age?: ReaderAge } }
+  | { name: 'guestExit'; props?: undefined }
+  | { name: 'note'; props: { bookId: string; bookTitle: string; initialNote: string } }
+  | { name: 'share'; props: { bookNames: string[] } }
+  | { name: 'linkCode'; props: { url: string } }
   | { name: 'about'; props?: undefined };
 
 /** Commands take effect in call order. `push` and `pop` act on the stack of the selected tab. */

@@ -3,6 +3,7 @@ import { age } from './strings/age';
 import { book } from './strings/book';
 import { common } from './strings/common';
 import { errors } from './strings/errors';
+import { guest } from './strings/guest';
 import { helplines } from './strings/helplines';
 import { history } from './strings/history';
 import { home } from './strings/home';
@@ -10,6 +11,7 @@ import { launch } from './strings/launch';
 import { quiz } from './strings/quiz';
 import { readingList } from './strings/readingList';
 import { result } from './strings/result';
+import { share } from './strings/share';
 import { sync } from './strings/sync';
 import { tastes } from './strings/tastes';
 
@@ -21,6 +23,7 @@ export const strings = {
   book,
   common,
   errors,
+  guest,
   helplines,
   history,
   home,
@@ -28,6 +31,7 @@ export const strings = {
   quiz,
   readingList,
   result,
+  share,
   sync,
   tastes,
 } as const;

@@ -40,7 +40,13 @@ export function getSearchTerms(query: string): string[] {
   return normalizeText(query).replace(APOSTROPHE, '').match(WORD) ?? [];
 }
 
+/** Normalizes `text` and joins the parts of each word, so that «что-то» contains «что», «то» and «чтото». */
+export function removePunctuation(text: string): string {
+  const words = text.split(/\s+/).map((word) => getSearchTerms(word).join(''));
+  return words.filter(Boolean).join(' ');
+}
+
 /** A book matches a query if this text contains every search term of the query. */
 export function getSearchText(book: { title: string; author: string }): string {
-  return getSearchTerms(`${book.title} ${book.author}`).join(' ');
+  return removePunctuation(`${book.title} ${book.author}`);
 }

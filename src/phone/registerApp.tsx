@@ -5,6 +5,7 @@ import { AppProviders } from '../app/AppProviders';
 import { createApp, type App } from '../app/createApp';
 import type { Ports } from '../app/ports';
 import { screenComponents } from '../app/screens/screenComponents';
+import { strings } from '../app/strings';
 import { QUIZ_ID } from './layouts';
 import { createNavigator } from './navigator';
 
@@ -23,10 +24,19 @@ function registerScreen(name: string, Screen: ComponentType, app: App): void {
 
 /** On iOS the keyboard covers the snackbar, and VoiceOver has no live regions. */
 function exposeSnackbarsOnIos(app: App): void {
-  app.feedback.store.subscribe(({ snackbar }, previousState) => {
-    if (!snackbar || snackbar === previousState.snackbar) return;
+  app.feedback.store.subscribe(({ snackbars }, previousState) => {
+    const snackbar = snackbars.at(-1);
+    if (!snackbar || previousState.snackbars.includes(snackbar)) return;
     if (snackbar.undo) Keyboard.dismiss();
     AccessibilityInfo.announceForAccessibility(snackbar.message);
+  });
+}
+
+/** Announced here and not by the warning itself, which every mounted screen renders. */
+function announceIdleWarning(app: App): void {
+  app.guest.idleStore.subscribe(({ remainingSeconds }, previousState) => {
+    if (remainingSeconds === null || previousState.remainingSeconds !== null) return;
+    AccessibilityInfo.announceForAccessibility(`${strings.guest.idleTitle} ${strings.guest.idleBody}`);
   });
 }
 
@@ -34,6 +44,7 @@ export function registerApp(ports: Omit<Ports, 'navigator'>): void {
   const navigator = createNavigator((error) => app.logError('Navigation command failed', error));
   const app: App = createApp({ ...ports, navigator });
   if (Platform.OS === 'ios') exposeSnackbarsOnIos(app);
+  announceIdleWarning(app);
 
   for (const [name, Screen] of Object.entries(screenComponents)) {
     registerScreen(name, Screen as ComponentType, app);
@@ -56,6 +67,7 @@ export function registerApp(ports: Omit<Ports, 'navigator'>): void {
   });
 
   AppState.addEventListener('change', (state) => {
+    app.guest.setAppActive(state === 'active');
     if (state === 'active') app.launch.handleForeground();
   });
 }

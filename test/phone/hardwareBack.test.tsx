@@ -13,6 +13,7 @@ import { BackHandler, Modal, Platform } from 'react-native';
 import { Navigation } from 'react-native-navigation';
 import { screenComponents } from '../../src/app/screens/screenComponents';
 import { createTabsLayout, getStackId, TABS_ID } from '../../src/phone/layouts';
+import { enterGuestMode } from '../support/phoneReaders';
 
 beforeAll(() => {
   jest.replaceProperty(Platform, 'OS', 'android');
@@ -79,6 +80,12 @@ const SCREEN_CASES = [
   ['quiz', 'quiz', () => takeQuiz(['hero 1'])],
   ['result', 'home', () => takeQuiz()],
   ['book', 'result', () => takeQuiz().then(() => tapControl('Подробнее'))],
+  ['note', 'book', () => takeQuiz().then(() => tapInOrder('Подробнее', 'Сохранить', 'Добавить заметку'))],
+  ['share', 'result', () => takeQuiz().then(() => tapControl('Забрать с собой'))],
+  ['readerQuestion', 'age', () => tapInOrder('Возраст', '11 лет')],
+  ['guestSetup', 'home', () => tapControl('Гостевой режим')],
+  ['guestExit', 'home', () => enterGuestMode().then(() => tapControl('Выйти из гостевого режима'))],
+  ['linkCode', 'about', () => enterGuestMode().then(() => tapInOrder('О приложении', 'Политика'))],
 ];
 
 test('every screen has a case', () => {

@@ -123,7 +123,7 @@ describe('a corrupt database', () => {
   );
 
   test('that the quiz finds is repaired, and the next quiz gives a result', async () => {
-    await relaunchWithCorruptTable('sqlite_sequence');
+    await relaunchWithCorruptTable('sqlite_autoindex_quiz_results_1');
     await takeQuiz();
     expect(readText()).toContain(strings.launch.repaired);
     await takeQuiz();

@@ -1,8 +1,6 @@
 import {
-  findAllByRole,
   launchPhoneApp,
   queryControls,
-  readText,
   readTitle,
   takeQuiz,
   tapControl,
@@ -10,10 +8,9 @@ import {
 import { Linking, Share } from 'react-native';
 import { strings } from '../../src/app/strings';
 import { openUrl, shareText } from '../../src/phone/otherApps';
+import { readSnackbars } from '../support/phoneReaders';
 
 const HELPLINE_NUMBER = '8-800-2000-122';
-
-const readSnackbars = () => findAllByRole('alert').map((alert) => readText(alert));
 
 let phone;
 

@@ -90,6 +90,9 @@ export class AppPage {
   async setAge(ageLabel: string) {
     await this.tapButton('Возраст');
     await this.tapControl(this.screen.getByRole('radio', { name: ageLabel }));
+    const sameReaderButton = this.getButton('Нет, это я');
+    await sameReaderButton.or(this.getButton('О приложении')).waitFor();
+    if (await sameReaderButton.isVisible()) await this.tapButton('Нет, это я');
     await this.waitForHome();
   }
 

@@ -39,7 +39,8 @@ function normalizeText(text: string) {
 
 function listTextNodes(node): string[] {
   if (typeof node === 'string') return [node];
-  return node.props['aria-hidden'] ? [] : node.children.flatMap(listTextNodes);
+  const isHidden = node.props['aria-hidden'] || node.props.style?.display === 'none';
+  return isHidden ? [] : node.children.flatMap(listTextNodes);
 }
 
 /** The root of the screen on top. Covered screens stay mounted. */

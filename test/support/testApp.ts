@@ -56,7 +56,7 @@ export function createTestApp(catalog = createCatalogFixture()) {
     return (await listResults(database))[0];
   }
 
-  const getSnackbar = () => app.feedback.store.getState().snackbar;
+  const getSnackbar = () => app.feedback.store.getState().snackbars.at(-1) ?? null;
   return {
     app,
     sqlite,

@@ -6,6 +6,7 @@ const TRANSITION_KEY = 'transition';
 /** Runs the responses to taps, each guarded against its own double tap, and reports their failures. */
 export function createActionRunner(reportFailure: (error: unknown) => void) {
   const runningKeys = new Set<string>();
+  const listeners = { start: new Set<() => void>(), success: new Set<() => void>() };
   let lastTap = { key: '', time: 0 };
 
   function isSecondTap(key: string): boolean {
@@ -16,8 +17,10 @@ export function createActionRunner(reportFailure: (error: unknown) => void) {
   async function executeAction(key: string, action: () => unknown): Promise<void> {
     runningKeys.add(key);
     lastTap = { key, time: Date.now() };
+    listeners.start.forEach((listener) => listener());
     try {
       await action();
+      listeners.success.forEach((listener) => listener());
     } catch (error) {
       reportFailure(error);
     }
@@ -39,5 +42,11 @@ export function createActionRunner(reportFailure: (error: unknown) => void) {
     runAction(TRANSITION_KEY, action);
   }
 
-  return { runAction, runTransition };
+  /** Returns the function that removes `listener`. */
+  function addActionListener(event: keyof typeof listeners, listener: () => void): () => void {
+    listeners[event].add(listener);
+    return () => void listeners[event].delete(listener);
+  }
+
+  return { runAction, runTransition, addActionListener };
 }

@@ -4,20 +4,26 @@ import { formatLogEntry, type LogError } from '../log';
 import type { Database } from '../storage/database';
 import { appendLogEntry, listLogEntries } from '../storage/errorLog';
 
-export function createErrorLog(database: Database, writeSystemLog: (entry: string) => void) {
+/** The stored log is the owner's: a guest neither adds to it nor reads it. */
+export function createErrorLog(
+  database: Database,
+  writeSystemLog: (entry: string) => void,
+  isGuest: () => boolean,
+) {
   const store = createStore<{ lastError?: unknown }>(() => ({}));
 
   const logError: LogError = (event, error) => {
     const entry = formatLogEntry(event, error);
     writeSystemLog(entry);
     // The failure may be the database's own. The system log then has the only copy.
-    database.runTransaction((transaction) => appendLogEntry(transaction, entry)).catch(() => undefined);
+    if (!isGuest())
+      database.runTransaction((transaction) => appendLogEntry(transaction, entry)).catch(() => undefined);
     store.setState({ lastError: error });
   };
 
   const entriesQuery = queryOptions({
     queryKey: ['errorLog'],
-    queryFn: () => listLogEntries(database),
+    queryFn: () => (isGuest() ? [] : listLogEntries(database)),
     gcTime: 0,
   });
 

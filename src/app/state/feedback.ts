@@ -1,15 +1,9 @@
-import { createStore } from 'zustand';
 import type { LogError } from '../log';
+import { ReaderSwitchedError } from '../storage/readerDatabase';
 import { StorageError } from '../storage/StorageError';
 import { strings } from '../strings';
 import { createActionRunner } from './actionRunner';
-
-const SNACKBAR_DURATION_MS = 5000;
-const UNDO_SNACKBAR_DURATION_MS = 8000;
-
-interface FeedbackState {
-  snackbar: { message: string; undo?: () => void } | null;
-}
+import { createSnackbars, type Snackbar } from './snackbars';
 
 export type Feedback = ReturnType<typeof createFeedback>;
 
@@ -19,36 +13,42 @@ function describeFailure(error: unknown): string {
 }
 
 export function createFeedback(logError: LogError) {
-  const store = createStore<FeedbackState>(() => ({ snackbar: null }));
-  const { runAction, runTransition } = createActionRunner(reportFailure);
-  let snackbarTimer: ReturnType<typeof setTimeout> | undefined;
+  const { store, addSnackbar, removeSnackbars, restartUndoTimer } = createSnackbars();
+  const { runAction, runTransition, addActionListener } = createActionRunner(reportFailure);
 
-  function hideSnackbar(): void {
-    if (snackbarTimer) clearTimeout(snackbarTimer);
-    store.setState({ snackbar: null });
-  }
-
-  function showSnackbar(message: string, revertChange?: () => Promise<unknown>): void {
-    hideSnackbar();
+  function showSnackbar(message: string, revertChange?: () => Promise<unknown>, undoKey?: string): void {
     const undo =
       revertChange &&
       (() =>
         runAction('undo', async () => {
-          hideSnackbar();
-          // A failed undo is offered again, because the closure holds the only copy of the deleted rows.
-          await revertChange().catch((error: unknown) => {
-            logError('Undo failed', error);
-            showSnackbar(describeFailure(error), revertChange);
-          });
+          restartUndoTimer();
+          // A failed undo stays on offer, because the closure holds the only copy of the deleted rows.
+          await revertChange();
+          removeSnackbar();
         }));
-    store.setState({ snackbar: { message, undo } });
-    snackbarTimer = setTimeout(hideSnackbar, undo ? UNDO_SNACKBAR_DURATION_MS : SNACKBAR_DURATION_MS);
+    const removeSnackbar = addSnackbar({ message, undo, undoKey });
   }
 
   function reportFailure(error: unknown, message = describeFailure(error)): void {
+    if (error instanceof ReaderSwitchedError) return;
     logError('Action failed', error);
-    showSnackbar(message);
+    addSnackbar({ message, isError: true });
   }
 
-  return { store, showSnackbar, hideSnackbar, reportFailure, runAction, runTransition };
+  // An error is obsolete once an action that began after it has succeeded.
+  let earlierError: Snackbar | undefined;
+  addActionListener('start', () => {
+    earlierError = store.getState().snackbars.find(({ isError }) => isError);
+  });
+  addActionListener('success', () => removeSnackbars((snackbar) => snackbar === earlierError));
+
+  return {
+    store,
+    showSnackbar,
+    hideSnackbars: () => removeSnackbars(() => true),
+    reportFailure,
+    runAction,
+    runTransition,
+    addActionListener,
+  };
 }

@@ -1,25 +1,29 @@
-import { getChoicesKey } from '../../domain/quiz';
 import { deleteResults, upsertResultRows, type QuizResult, type ResultFilter } from '../storage/quizResults';
 import { strings } from '../strings';
 import type { Services } from './services';
 
 export function createHistoryActions({ commitChange, feedback, navigator }: Services) {
-  async function deleteWithUndo(filter: ResultFilter, message: string): Promise<void> {
+  async function deleteWithUndo(filter: ResultFilter, formatMessage: (resultCount: number) => string) {
     const deletedRows = await commitChange(['results'], (transaction) => deleteResults(transaction, filter));
-    feedback.showSnackbar(message, () =>
+    if (deletedRows.length === 0) return;
+    feedback.showSnackbar(formatMessage(deletedRows.length), () =>
       commitChange(['results'], (transaction) => upsertResultRows(transaction, deletedRows)),
     );
   }
 
   return {
-    /** The answers are the private part, so every result with the same answers is deleted. Home shows none. */
-    forgetResult: (result: QuizResult) =>
+    /** The problem is the private part, so every result with it is deleted, whatever its other answers. */
+    forgetResult: ({ id, choices }: QuizResult) =>
       feedback.runTransition(async () => {
-        await deleteWithUndo({ routeKey: getChoicesKey(result.choices) }, strings.result.forgotten);
+        const problem = choices.find((choice) => choice.step === 'problem');
+        await deleteWithUndo(problem ? { choice: problem } : { id }, strings.history.formatForgotten);
         navigator.selectTab('home');
       }),
-    deleteResult: (resultId: string) =>
-      feedback.runTransition(() => deleteWithUndo({ id: resultId }, strings.history.deleted)),
-    clearHistory: () => feedback.runAction('clearHistory', () => deleteWithUndo({}, strings.history.cleared)),
+    deleteResult: ({ id, picks }: QuizResult) =>
+      feedback.runTransition(() =>
+        deleteWithUndo({ id }, () => strings.history.formatDeleted(picks[0]?.book.title)),
+      ),
+    clearHistory: () =>
+      feedback.runAction('clearHistory', () => deleteWithUndo({}, () => strings.history.cleared)),
   };
 }

@@ -26,6 +26,7 @@ export function createLaunchController(
   ports: Ports,
   services: Services,
   downloadCovers: () => Promise<void>,
+  restoreGuestMode: () => Promise<void>,
 ) {
   const { catalogCache, database, errorLog, feedback, logError, navigator, queries, queryClient } = services;
   const store = createStore<LaunchState>(() => ({
@@ -58,13 +59,17 @@ export function createLaunchController(
   }
 
   function showSyncMessage({ status }: SyncOutcome): void {
-    // Replacing a snackbar would discard its undo.
-    if (!feedback.store.getState().snackbar?.undo) feedback.showSnackbar(strings.sync[status]);
+    feedback.showSnackbar(strings.sync[status]);
   }
 
   function showLaunchScreen(status: LaunchState['status']): void {
     if (!store.getState().isLaunchScreenOpen) navigator.showLaunch();
     store.setState({ isLaunchScreenOpen: true, status });
+  }
+
+  function remountScreens(): void {
+    if (store.getState().isLaunchScreenOpen) navigator.showLaunch();
+    else navigator.showTabs();
   }
 
   function showHome(): void {
@@ -82,8 +87,9 @@ export function createLaunchController(
       const outcome = await runSync((progress) =>
         store.setState({ percent: progress === null ? null : Math.floor(progress * 100) }),
       );
-      if ('error' in outcome) showLaunchScreen(outcome.status);
-      else showHome();
+      if ('error' in outcome) return showLaunchScreen(outcome.status);
+      await restoreGuestMode();
+      showHome();
     } finally {
       isFirstDownloadRunning = false;
     }
@@ -101,6 +107,7 @@ export function createLaunchController(
   }
 
   async function openCachedCatalog(): Promise<void> {
+    await restoreGuestMode();
     await prefetchHomeQueries();
     showHome();
     const outcome = await syncCachedCatalog();
@@ -130,7 +137,7 @@ export function createLaunchController(
   }
 
   async function relaunchOnNewDatabase(): Promise<void> {
-    feedback.hideSnackbar();
+    feedback.hideSnackbars();
     showLaunchScreen('loading');
     // The first download must not share a sync that began on the deleted database.
     await lastSync;
@@ -172,5 +179,12 @@ export function createLaunchController(
     if (suggestsCorruption(lastError) && !isCheckingDatabase) void repairDatabase(lastError);
   });
 
-  return { store, startApp, retryLaunch, handleForeground, refreshCatalog: () => void refreshCatalog() };
+  return {
+    store,
+    startApp,
+    remountScreens,
+    retryLaunch,
+    handleForeground,
+    refreshCatalog: () => void refreshCatalog(),
+  };
 }

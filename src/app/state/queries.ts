@@ -1,4 +1,4 @@
-import { infiniteQueryOptions, keepPreviousData, queryOptions, type QueryKey } from '@tanstack/react-query';
+import { queryOptions, type QueryKey } from '@tanstack/react-query';
 import { getRating, listRatedBooks } from '../storage/bookRatings';
 import type { CatalogCache, IndexedCatalog } from '../storage/catalogCache';
 import { getActiveCatalog, listCatalogRows } from '../storage/catalogReads';
@@ -6,17 +6,9 @@ import type { Database } from '../storage/database';
 import { listResults, loadResult, loadStoredResult, type QuizResult } from '../storage/quizResults';
 import { getKeptTastes, getReaderAge } from '../storage/readerData';
 import type { ReaderDatabase } from '../storage/readerDatabase';
-import {
-  countSavedBooks,
-  getReadingStatus,
-  listSavedBooks,
-  loadDisplayedBook,
-  type SavedBookFilter,
-} from '../storage/savedBooks';
 import { findContinuations } from './continuations';
 import { listResultTopics } from './resultTopics';
-
-const SAVED_BOOK_PAGE_SIZE = 50;
+import { createSavedBookQueries } from './savedBookQueries';
 
 /** The first element of a query key: the part of the reader's data that the query reads. */
 export type QueryScope = 'settings' | 'savedBooks' | 'results' | 'ratings';
@@ -32,11 +24,6 @@ export function createQueries(
   catalogCache: CatalogCache,
   getReader: () => ReaderDatabase,
 ) {
-  async function loadBook(bookId: string, resultId: string | undefined) {
-    const result = resultId === undefined ? null : await loadResult(getReader(), resultId);
-    return result?.picks.find((pick) => pick.book.id === bookId) ?? loadDisplayedBook(getReader(), bookId);
-  }
-
   /** Returns null if the result has been deleted. */
   async function analyzeResult<Value>(
     resultId: string,
@@ -81,10 +68,6 @@ export function createQueries(
       }),
     activeCatalog: queryOptions({ queryKey: ['activeCatalog'], queryFn: () => getActiveCatalog(database) }),
     readerAge: queryOptions({ queryKey: ['settings', 'age'], queryFn: () => getReaderAge(getReader()) }),
-    savedBookCount: queryOptions({
-      queryKey: ['savedBooks', 'count'],
-      queryFn: () => countSavedBooks(getReader()),
-    }),
     history: queryOptions({ queryKey: ['results', 'list'], queryFn: () => listResults(getReader()) }),
     lastResult: queryOptions({
       queryKey: ['results', 'last'],
@@ -95,29 +78,6 @@ export function createQueries(
         queryKey: ['results', 'detail', resultId],
         queryFn: () => loadResult(getReader(), resultId),
       }),
-    getReadingStatus: (bookId: string) =>
-      queryOptions({
-        queryKey: ['savedBooks', 'status', bookId],
-        queryFn: () => getReadingStatus(getReader(), bookId),
-      }),
-    getBook: (bookId: string, resultId: string | undefined) =>
-      queryOptions({
-        queryKey: ['book', bookId, resultId],
-        queryFn: () => loadBook(bookId, resultId),
-        // Loaded once for each visit, so that a withdrawn book stays on screen after its saved copy is removed.
-        staleTime: 'static',
-        gcTime: 0,
-      }),
-    listSavedBooks: (filter: SavedBookFilter) =>
-      infiniteQueryOptions({
-        queryKey: ['savedBooks', 'list', filter],
-        queryFn: ({ pageParam }) =>
-          listSavedBooks(getReader(), filter, { beforeSequence: pageParam, limit: SAVED_BOOK_PAGE_SIZE }),
-        initialPageParam: Number.MAX_SAFE_INTEGER,
-        getNextPageParam: (lastPage) => lastPage[SAVED_BOOK_PAGE_SIZE - 1]?.sequence,
-        placeholderData: keepPreviousData,
-        // Each keystroke of a search creates a query.
-        gcTime: 0,
-      }),
+    ...createSavedBookQueries(getReader),
   };
 }

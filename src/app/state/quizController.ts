@@ -73,7 +73,7 @@ export function createQuizController(services: Services) {
     const age = await getReaderAge(getReader());
     const ageQuestion = age === null ? 'open' : 'skipped';
     await showStep(0, { catalog, status: 'answering', ageQuestion, age, choices: [] });
-    feedback.hideSnackbar();
+    feedback.hideSnackbars();
     navigator.openQuiz();
   }
 
@@ -133,5 +133,9 @@ export function createQuizController(services: Services) {
     requestQuit: () => feedback.runTransition(() => store.setState({ status: 'confirmingQuit' })),
     cancelQuit: () => store.setState({ status: 'answering' }),
     confirmQuit: () => closeQuiz(),
+    discardAnswers: () => {
+      prefetch.clearResults();
+      store.setState(INITIAL_STATE);
+    },
   };
 }

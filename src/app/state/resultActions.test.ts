@@ -1,7 +1,8 @@
 import { createCatalogFixture, createOption, createQuote } from '../../../test/support/catalogFactory';
 import { startTestApp } from '../../../test/support/testApp';
+import { loadBookDetails } from '../storage/bookDetails';
 import { listResults, loadResult } from '../storage/quizResults';
-import { getReadingStatus, loadDisplayedBook } from '../storage/savedBooks';
+import { getReadingStatus } from '../storage/savedBooks';
 
 jest.useFakeTimers();
 
@@ -62,7 +63,7 @@ test('undo restores a deleted result at its position', async () => {
   const { app, database, getSnackbar, runAndSettle, takeQuiz } = await startTestApp();
   const olderResult = await takeQuiz();
   const newerResult = await takeQuiz();
-  await runAndSettle(() => app.history.deleteResult(olderResult.id));
+  await runAndSettle(() => app.history.deleteResult(olderResult));
   await runAndSettle(getSnackbar().undo);
   expect(await listResults(database)).toEqual([newerResult, olderResult]);
 });
@@ -86,10 +87,10 @@ test('a forgotten result is overwritten in the database file', async () => {
   expect(sqlite.serialize().includes(result.id)).toBe(false);
 });
 
-test('forgetting a result also deletes the other results with its answers', async () => {
+test('forgetting a result also deletes the other results with its problem', async () => {
   const { app, database, runAndSettle, takeQuiz } = await startTestApp();
   const result = await takeQuiz();
-  const otherChoices = result.choices.with(0, createOption('hero', 2));
+  const otherChoices = result.choices.with(2, createOption('problem', 4));
   await runAndSettle(() => app.results.showMoreBooks(result));
   await runAndSettle(() => app.results.showMoreBooks({ ...result, choices: otherChoices }));
   await runAndSettle(() => app.history.forgetResult(result));
@@ -125,7 +126,7 @@ test('a withdrawn book keeps its last published text in the result and in the li
     isWithdrawn: true,
   };
   expect((await loadResult(database, result.id)).picks[0]).toMatchObject(expected);
-  expect(await loadDisplayedBook(database, bookId)).toMatchObject(expected);
+  expect(await loadBookDetails(database, bookId)).toMatchObject(expected);
 });
 
 describe('after a sync, a stored pick', () => {

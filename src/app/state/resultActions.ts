@@ -55,12 +55,15 @@ export function createResultActions(services: Services) {
       return { previousResult, unmarkBook };
     });
     if (!change) return;
-    feedback.showSnackbar(message, () =>
-      commitChange(['results', scope], async (transaction) => {
-        await change.unmarkBook(transaction);
-        // Saving would otherwise restore a result that the reader has since deleted.
-        if (await loadResult(transaction, resultId)) await saveResult(transaction, change.previousResult);
-      }),
+    feedback.showSnackbar(
+      message,
+      () =>
+        commitChange(['results', scope], async (transaction) => {
+          await change.unmarkBook(transaction);
+          // Saving would otherwise restore a result that the reader has since deleted.
+          if (await loadResult(transaction, resultId)) await saveResult(transaction, change.previousResult);
+        }),
+      resultId,
     );
   }
 
@@ -94,7 +97,7 @@ export function createResultActions(services: Services) {
       feedback.runTransition(() =>
         dismissPick(resultId, book.id, {
           scope: 'ratings',
-          message: strings.result.disliked,
+          message: strings.result.formatDisliked(book.title),
           markBook: async (transaction) => {
             const previousRating = await getRating(transaction, book.id);
             await setRating(transaction, book, 'disliked');

@@ -27,12 +27,12 @@ async function startAppWithMountedQueries() {
 
 test.each([
   ['saveBook', (app, result) => app.readingList.saveBook(result.picks[1])],
-  ['removeBook', (app, result) => app.readingList.removeBook(result.picks[0].book.id)],
-  ['setStatus', (app, result) => app.readingList.setStatus(result.picks[0].book.id, 'read')],
+  ['removeBook', (app, result) => app.readingList.removeBook(result.picks[0].book)],
+  ['setStatus', (app, result) => app.readingList.setStatus(result.picks[0], 'read')],
   ['markPickRead', (app, result) => app.results.markPickRead(result.id, result.picks[1])],
   ['showMoreBooks', (app, result) => app.results.showMoreBooks(result)],
-  ['deleteResult', (app, result) => app.history.deleteResult(result.id)],
-  ['changeAge', (app) => app.reader.changeAge(16)],
+  ['deleteResult', (app, result) => app.history.deleteResult(result)],
+  ['confirmOwnAge', (app) => app.reader.confirmOwnAge(16)],
   ['chooseAge', (app) => app.quiz.chooseAge(16)],
   ['eraseAllData', (app) => app.reader.eraseAllData()],
 ])('%s and its undo leave no mounted query stale', async (_, runAction) => {

@@ -2,7 +2,12 @@ import { QueryClient } from '@tanstack/react-query';
 import type { Ports } from '../ports';
 import { createCatalogCache, type IndexedCatalog } from '../storage/catalogCache';
 import { createDatabase } from '../storage/database';
-import { createReaderDatabase, type ReaderExecutor } from '../storage/readerDatabase';
+import {
+  createReaderDatabase,
+  OWNER_SCHEMA,
+  ReaderSwitchedError,
+  type ReaderExecutor,
+} from '../storage/readerDatabase';
 import { createCatalogSync } from '../sync/catalogSync';
 import { createErrorLog } from './errorLog';
 import { createFeedback } from './feedback';
@@ -13,11 +18,12 @@ export type Services = ReturnType<typeof createServices>;
 /** Creates what the actions share. */
 export function createServices(ports: Ports) {
   const database = createDatabase(() => ports.openDatabase('main'));
-  const errorLog = createErrorLog(database, ports.writeLog);
-  const { logError } = errorLog;
   const catalogCache = createCatalogCache(database);
   let currentReader = createReaderDatabase(database);
   const getReader = () => currentReader;
+  const isGuest = () => currentReader.schema !== OWNER_SCHEMA;
+  const errorLog = createErrorLog(database, ports.writeLog, isGuest);
+  const { logError } = errorLog;
   // Queries read only the device database, so they never expire and never wait for a network.
   const queryClient = new QueryClient({
     defaultOptions: {
@@ -32,7 +38,7 @@ export function createServices(ports: Ports) {
   });
 
   /** Reloads the mounted queries that match `queryKey`, or all of them, and drops the unmounted ones. */
-  async function refreshQueries(queryKey?: [QueryScope]): Promise<void> {
+  async function refreshQueries(queryKey?: [QueryScope, ...string[]]): Promise<void> {
     queryClient.removeQueries({ queryKey, type: 'inactive' });
     // The lists stay mounted in hidden tabs. They reload last, so that they do not delay the screen on top.
     await queryClient.invalidateQueries({ queryKey, predicate: (query) => !isListQuery(query) });
@@ -45,7 +51,10 @@ export function createServices(ports: Ports) {
     work: (transaction: ReaderExecutor) => Promise<Result>,
     reader = currentReader,
   ): Promise<Result> {
-    const result = await reader.runTransaction(work);
+    const result = await reader.runTransaction(work).finally(() => {
+      if (reader !== currentReader)
+        throw new ReaderSwitchedError(`schema=${reader.schema} is no longer current`);
+    });
     for (const scope of changedScopes) void refreshQueries([scope]);
     return result;
   }
@@ -80,6 +89,7 @@ export function createServices(ports: Ports) {
     commitChange,
     commitWithCatalog,
     getReader,
+    isGuest,
     switchReader,
   };
 }

@@ -65,6 +65,8 @@ async function initializeConnection(connection: SqlConnection): Promise<SqlExecu
   await executor.query('PRAGMA foreign_keys = ON');
   // Overwrites deleted rows, so that a forgotten result cannot be recovered from the file.
   await executor.query('PRAGMA secure_delete = ON');
+  // A sort or a statement journal would otherwise spill a guest's rows to a temporary file.
+  await executor.query('PRAGMA temp_store = MEMORY');
   const storedVersion = await getSchemaVersion(executor);
   if (storedVersion > migrations.length) {
     throw new StorageError(

@@ -1,3 +1,9 @@
+/** The `search_text` of format 1 without the punctuation that occurs inside words. */
+const UNPUNCTUATED_SEARCH_TEXT = ["''", '`', '´', '‘', '’', 'ʼ', '.', '-', '‑', '–', '—'].reduce(
+  (sql, mark) => `replace(${sql}, '${mark}', '')`,
+  'search_text',
+);
+
 /** Migration N is the element at index N - 1. A released migration is never edited: append a new one. */
 export const migrations: string[][] = [
   // 1
@@ -63,5 +69,20 @@ export const migrations: string[][] = [
       rating TEXT NOT NULL CHECK (rating IN ('liked', 'disliked'))
     )`,
     `CREATE TABLE error_log (sequence INTEGER PRIMARY KEY, entry TEXT NOT NULL)`,
+    `ALTER TABLE saved_books ADD COLUMN note TEXT NOT NULL DEFAULT ''`,
+    `ALTER TABLE saved_books ADD COLUMN note_search_text TEXT NOT NULL DEFAULT ''`,
+    `ALTER TABLE saved_books ADD COLUMN matched_quote_json TEXT NOT NULL DEFAULT 'null'`,
+    // The matched quote is recovered from the last result that offered the book before it was saved.
+    `UPDATE saved_books SET matched_quote_json = pick.quote_json
+     FROM (
+       SELECT book_id, value -> 'quote' AS quote_json, max(result.sequence)
+       FROM quiz_results AS result, json_each(result.json, '$.picks')
+       JOIN saved_books ON book_id = value ->> '$.book.id' AND saved_at >= result.json ->> 'createdAt'
+       GROUP BY book_id
+     ) AS pick
+     WHERE pick.book_id = saved_books.book_id`,
+    `UPDATE saved_books SET search_text = ${UNPUNCTUATED_SEARCH_TEXT}`,
+    `UPDATE catalog_rows SET search_text = ${UNPUNCTUATED_SEARCH_TEXT}
+     WHERE search_text <> ${UNPUNCTUATED_SEARCH_TEXT}`,
   ],
 ];

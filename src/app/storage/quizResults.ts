@@ -110,14 +110,20 @@ export function saveResult(reader: ReaderExecutor, result: QuizResult): Promise<
 
 export interface ResultFilter {
   id?: string;
-  routeKey?: string;
+  /** Also matches a card of the same step and title, since an editor may have recreated it under a new id. */
+  choice?: Option;
 }
 
 /** An empty filter matches every result. `upsertResultRows` restores the returned rows. */
-export async function deleteResults(reader: ReaderExecutor, filter: ResultFilter): Promise<QuizResultRow[]> {
-  const matchingRows = `${reader.schema}.quiz_results
-    WHERE coalesce(id = ?, true) AND coalesce(summary_json ->> 'routeKey' = ?, true)`;
-  const params = [filter.id ?? null, filter.routeKey ?? null];
+export async function deleteResults(
+  reader: ReaderExecutor,
+  { id, choice }: ResultFilter,
+): Promise<QuizResultRow[]> {
+  const matchingRows = `${reader.schema}.quiz_results WHERE coalesce(id = ?, true) AND EXISTS (
+    SELECT 1 FROM json_each(quiz_results.json, '$.choices')
+    WHERE coalesce(value ->> 'id' = ? OR (value ->> 'step' = ? AND value ->> 'title' = ?), true)
+  )`;
+  const params = [id, choice?.id, choice?.step, choice?.title].map((value) => value ?? null);
   const rows = await reader.query<QuizResultRow>(`SELECT * FROM ${matchingRows}`, params);
   await reader.query(`DELETE FROM ${matchingRows}`, params);
   return rows;

@@ -17,6 +17,11 @@ export interface ReaderDatabase extends ReaderExecutor {
   runTransaction: <Result>(work: (transaction: ReaderExecutor) => Promise<Result>) => Promise<Result>;
 }
 
+/** Aborts an action whose reader has left, before it can display its outcome to the next one. */
+export class ReaderSwitchedError extends Error {
+  override readonly name = 'ReaderSwitchedError';
+}
+
 export function createReaderDatabase(database: Database, schema = OWNER_SCHEMA): ReaderDatabase {
   return {
     schema,

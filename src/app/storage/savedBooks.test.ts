@@ -2,13 +2,8 @@ import { createBook } from '../../../test/support/catalogFactory';
 import { createSqlConnection } from '../../../test/support/device';
 import { createDatabase } from './database';
 import { createReaderDatabase } from './readerDatabase';
-import {
-  deleteSavedBook,
-  insertSavedBookRow,
-  listSavedBooks,
-  saveBook,
-  setReadingStatus,
-} from './savedBooks';
+import { listSavedBooks } from './savedBookList';
+import { deleteSavedBook, restoreSavedBook, saveBook, setReadingStatus } from './savedBooks';
 
 const books = [
   createBook(1, { title: 'Зелёный чай', author: 'Анна Тестова' }),
@@ -45,7 +40,7 @@ test('saving a saved book changes nothing', async () => {
 
 test('a deleted row is restored with its status and position', async () => {
   const savedBooks = await listBooks();
-  await insertSavedBookRow(database, await deleteSavedBook(database, books[0].id));
+  await restoreSavedBook(database, await deleteSavedBook(database, books[0].id));
   expect(await listBooks()).toEqual(savedBooks);
 });
 

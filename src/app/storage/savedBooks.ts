@@ -1,8 +1,6 @@
 import type { Book, Quote } from '../../domain/catalog';
-import { completeRow } from '../../domain/catalogSchema';
-import { selectQuote } from '../../domain/selectQuote';
-import { getSearchTerms, getSearchText } from '../../domain/text';
-import { ACTIVE_CATALOG_ID, findCatalogRows } from './catalogReads';
+import { getSearchText } from '../../domain/text';
+import { findCatalogRows } from './catalogReads';
 import { queryJson } from './database';
 import type { ReaderExecutor } from './readerDatabase';
 
@@ -15,39 +13,25 @@ export interface DisplayedBook {
   isWithdrawn: boolean;
 }
 
-export interface SavedBook {
-  sequence: number;
-  status: ReadingStatus;
-  book: Book;
-  isWithdrawn: boolean;
-}
-
-export interface SavedBookFilter {
-  status: ReadingStatus | null;
-  searchQuery: string;
-}
-
 export interface SavedBookRow {
-  /** Null assigns the next sequence number. */
-  sequence: number | null;
+  sequence: number;
   book_id: string;
   saved_at: string;
   status: ReadingStatus;
   search_text: string;
   book_json: string;
+  /** The book's default quote. */
   quote_json: string;
+  /** The quote that was displayed when the book was saved. */
+  matched_quote_json: string;
+  note: string;
+  note_search_text: string;
 }
 
-/** Does nothing if the book is saved already. */
-export async function insertSavedBookRow(reader: ReaderExecutor, row: SavedBookRow): Promise<void> {
-  await reader.query(
-    `INSERT INTO ${reader.schema}.saved_books (sequence, book_id, saved_at, status, search_text, book_json, quote_json)
-     VALUES (?, ?, ?, ?, ?, ?, ?) ON CONFLICT DO NOTHING`,
-    [row.sequence, row.book_id, row.saved_at, row.status, row.search_text, row.book_json, row.quote_json],
-  );
-}
-
-async function findSavedBookRow(reader: ReaderExecutor, bookId: string): Promise<SavedBookRow | undefined> {
+export async function findSavedBookRow(
+  reader: ReaderExecutor,
+  bookId: string,
+): Promise<SavedBookRow | undefined> {
   const [row] = await reader.query<SavedBookRow>(
     `SELECT * FROM ${reader.schema}.saved_books WHERE book_id = ?`,
     [bookId],
@@ -55,27 +39,27 @@ async function findSavedBookRow(reader: ReaderExecutor, bookId: string): Promise
   return row;
 }
 
-async function findDefaultQuote(reader: ReaderExecutor, bookId: string): Promise<Quote | null> {
-  return selectQuote(await findCatalogRows(reader, 'quotes', [bookId]), bookId, {}) ?? null;
-}
-
-/** Stores a copy of the book and its default quote. Saving a saved book keeps its status and position. */
+/** Stores copies of the book, its default quote and `quote`. Does nothing if the book is saved already. */
 export async function saveBook(
   reader: ReaderExecutor,
   { book, quote }: Omit<DisplayedBook, 'isWithdrawn'>,
 ): Promise<void> {
-  await insertSavedBookRow(reader, {
-    sequence: null,
-    book_id: book.id,
-    saved_at: new Date().toISOString(),
-    status: 'to_read',
-    search_text: getSearchText(book),
-    book_json: JSON.stringify(book),
-    quote_json: JSON.stringify((await findDefaultQuote(reader, book.id)) ?? quote),
-  });
+  const quotes = await findCatalogRows(reader, 'quotes', [book.id]);
+  const defaultQuote = quotes.find(({ is_default }) => is_default) ?? quote;
+  await reader.query(
+    `INSERT INTO ${reader.schema}.saved_books
+       (status, book_id, saved_at, search_text, book_json, quote_json, matched_quote_json)
+     VALUES ('to_read', ?, ?, ?, ?, ?, ?) ON CONFLICT DO NOTHING`,
+    [
+      book.id,
+      new Date().toISOString(),
+      getSearchText(book),
+      ...[book, defaultQuote, quote].map((row) => JSON.stringify(row)),
+    ],
+  );
 }
 
-/** Returns the deleted row, which `insertSavedBookRow` restores at its original position. */
+/** Returns the deleted row, for `restoreSavedBook`. */
 export async function deleteSavedBook(
   reader: ReaderExecutor,
   bookId: string,
@@ -83,6 +67,16 @@ export async function deleteSavedBook(
   const row = await findSavedBookRow(reader, bookId);
   await reader.query(`DELETE FROM ${reader.schema}.saved_books WHERE book_id = ?`, [bookId]);
   return row;
+}
+
+/** Restores a deleted row's position, status and note, also if the book has been saved again since. */
+export async function restoreSavedBook(reader: ReaderExecutor, row: SavedBookRow): Promise<void> {
+  const columnNames = Object.keys(row) as (keyof SavedBookRow)[];
+  await reader.query(
+    `INSERT OR REPLACE INTO ${reader.schema}.saved_books (${columnNames.join()})
+     VALUES (${columnNames.map(() => '?').join()})`,
+    columnNames.map((name) => row[name]),
+  );
 }
 
 export async function setReadingStatus(
@@ -111,6 +105,14 @@ export async function countSavedBooks(reader: ReaderExecutor): Promise<number> {
   return row?.count ?? 0;
 }
 
+/** Increases with every save, but not with a removal or its undo. */
+export async function getLastSavedSequence(reader: ReaderExecutor): Promise<number> {
+  const [row] = await reader.query<{ seq: number }>(
+    `SELECT seq FROM ${reader.schema}.sqlite_sequence WHERE name = 'saved_books'`,
+  );
+  return row?.seq ?? 0;
+}
+
 export async function getReadBookIds(reader: ReaderExecutor): Promise<Set<string>> {
   // One aggregated row, because the driver creates an object for each row.
   const [bookIds] = await queryJson<string[]>(
@@ -118,54 +120,4 @@ export async function getReadBookIds(reader: ReaderExecutor): Promise<Set<string
     `SELECT json_group_array(book_id) AS json FROM ${reader.schema}.saved_books WHERE status = 'read'`,
   );
   return new Set(bookIds);
-}
-
-/** Lists one page, newest first. The next page starts before the last book's `sequence`. */
-export async function listSavedBooks(
-  reader: ReaderExecutor,
-  filter: SavedBookFilter,
-  page: { beforeSequence: number; limit: number },
-): Promise<SavedBook[]> {
-  const rows = await reader.query<{
-    sequence: number;
-    status: ReadingStatus;
-    json: string;
-    is_withdrawn: number;
-  }>(
-    `SELECT saved.sequence, saved.status, coalesce(live.json, saved.book_json) AS json,
-            live.json IS NULL AS is_withdrawn
-     FROM ${reader.schema}.saved_books AS saved
-     LEFT JOIN catalog_rows AS live
-       ON live.catalog_id = ${ACTIVE_CATALOG_ID} AND live.table_name = 'books' AND live.lookup_key = saved.book_id
-     WHERE saved.sequence < ? AND saved.status = coalesce(?, saved.status)
-       AND NOT EXISTS (
-         SELECT 1 FROM json_each(?) AS term
-         WHERE instr(coalesce(live.search_text, saved.search_text), term.value) = 0
-       )
-     ORDER BY saved.sequence DESC LIMIT ?`,
-    [page.beforeSequence, filter.status, JSON.stringify(getSearchTerms(filter.searchQuery)), page.limit],
-  );
-  return rows.map((row) => ({
-    sequence: row.sequence,
-    status: row.status,
-    book: completeRow('books', JSON.parse(row.json) as object),
-    isWithdrawn: row.is_withdrawn === 1,
-  }));
-}
-
-/** Loads a book with its default quote from the catalog, or else from its saved copy. */
-export async function loadDisplayedBook(
-  reader: ReaderExecutor,
-  bookId: string,
-): Promise<DisplayedBook | null> {
-  const [book] = await findCatalogRows(reader, 'books', [bookId]);
-  if (book) return { book, quote: await findDefaultQuote(reader, bookId), isWithdrawn: false };
-  const row = await findSavedBookRow(reader, bookId);
-  if (!row) return null;
-  const quote = JSON.parse(row.quote_json) as object | null;
-  return {
-    book: completeRow('books', JSON.parse(row.book_json) as object),
-    quote: quote && completeRow('quotes', quote),
-    isWithdrawn: true,
-  };
 }

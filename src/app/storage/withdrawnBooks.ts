@@ -22,6 +22,10 @@ export async function updateWithdrawnBookCopies(executor: SqlExecutor, nextCatal
        SELECT json FROM catalog_rows
        WHERE catalog_id = withdrawn.catalog_id AND table_name = 'quotes' AND lookup_key = withdrawn.book_id
          AND json ->> 'is_default'
+     ), 'null'), matched_quote_json = coalesce((
+       SELECT json FROM catalog_rows
+       WHERE catalog_id = withdrawn.catalog_id AND table_name = 'quotes' AND lookup_key = withdrawn.book_id
+         AND json ->> 'id' = matched_quote_json ->> 'id'
      ), 'null')
      FROM ${WITHDRAWN_BOOKS} AS withdrawn WHERE withdrawn.book_id = saved_books.book_id`,
     [nextCatalogId],

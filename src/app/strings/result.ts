@@ -1,4 +1,4 @@
-const MAX_SNACKBAR_TITLE_LENGTH = 24;
+import { formatShortTitle } from '../format';
 
 export const result = {
   titleByPickCount: ['Пока ничего не нашлось', 'Книга для тебя', 'Две книги для тебя', 'Три книги для тебя'],
@@ -15,13 +15,11 @@ export const result = {
   dropExclusionsHint: 'Тогда найдутся ещё книги',
   formatDropExclusions: (titles: string[]) => `Снять «Только не ${titles.join(', ').toLowerCase()}»`,
   noMoreBooks: 'Подходящие книги закончились',
-  disliked: 'Эту книгу больше не предложим',
+  formatDisliked: (title: string) => `Книгу ${formatShortTitle(title)} больше не предложим`,
   more: 'Ещё три книги',
   takeAgain: 'Пройти заново',
   forget: 'Забыть',
-  forgetLabel: 'Забыть эту подборку',
-  forgotten: 'Эти ответы стёрты',
+  forgetLabel: 'Забыть все подборки с этой проблемой',
   missing: 'Этой подборки больше нет',
-  formatMarkedRead: (title: string) =>
-    title.length > MAX_SNACKBAR_TITLE_LENGTH ? 'Книга — в прочитанных' : `«${title}» — в прочитанных`,
+  formatMarkedRead: (title: string) => `${formatShortTitle(title)} — в прочитанных`,
 } as const;

@@ -10,6 +10,7 @@ import { ScrollContent } from './Screen';
 import { Stack, WrappingRow } from './Stack';
 import { Text } from './Text';
 import { spacing } from './tokens';
+import { useIsGuest } from './useGuestMode';
 
 interface AgePickerProps {
   selectedAge?: ReaderAge | null;
@@ -18,6 +19,7 @@ interface AgePickerProps {
 
 export function AgePicker({ selectedAge, onSelect }: AgePickerProps) {
   const cardStyle = useLargeText() ? styles.fullWidthCard : styles.halfWidthCard;
+  const hint = useIsGuest() ? strings.age.guestHint : strings.age.hint;
   return (
     <ScrollContent>
       <Stack gap="xs">
@@ -42,7 +44,7 @@ export function AgePicker({ selectedAge, onSelect }: AgePickerProps) {
           />
         ))}
       </WrappingRow>
-      <Text isMuted>{strings.age.hint}</Text>
+      <Text isMuted>{hint}</Text>
     </ScrollContent>
   );
 }

@@ -1,3 +1,4 @@
+import type { ReactNode } from 'react';
 import { useTheme } from 'react-native-paper';
 import type { Book } from '../../domain/catalog';
 import { strings } from '../strings';
@@ -14,7 +15,15 @@ export function WithdrawnNote({ isCentered }: { isCentered?: boolean }) {
 }
 
 /** A small cover with the title and the author, for lists. */
-export function BookSummary({ book, isWithdrawn }: { book: Book; isWithdrawn: boolean }) {
+export function BookSummary({
+  book,
+  isWithdrawn,
+  children,
+}: {
+  book: Book;
+  isWithdrawn: boolean;
+  children?: ReactNode;
+}) {
   return (
     <MediaRow media={<BookCover book={book} width={64} />}>
       <Text variant="titleMedium" testID="book-title">
@@ -22,6 +31,7 @@ export function BookSummary({ book, isWithdrawn }: { book: Book; isWithdrawn: bo
       </Text>
       <Text isMuted>{book.author}</Text>
       {isWithdrawn && <WithdrawnNote />}
+      {children}
     </MediaRow>
   );
 }

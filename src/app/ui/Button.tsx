@@ -12,7 +12,7 @@ export interface ButtonProps extends AccessibilityProps {
   /** What the button acts on. A screen reader speaks it after the label, to tell repeated buttons apart. */
   subject?: string;
   onPress: () => void;
-  mode?: 'filled' | 'accent' | 'tonal' | 'helpline' | 'outlined' | 'text' | 'success' | 'destructive';
+  mode?: 'filled' | 'accent' | 'tonal' | 'successTonal' | 'outlined' | 'text' | 'success' | 'destructive';
   icon?: IconName;
   isIconFilled?: boolean;
   trailingIcon?: IconName;
@@ -40,7 +40,7 @@ export function Button({
     filled: { backgroundColor: colors.primary, color: colors.onPrimary },
     accent: { backgroundColor: colors.secondaryContainer, color: colors.onSecondaryContainer },
     tonal: { backgroundColor: colors.primaryContainer, color: colors.onPrimaryContainer },
-    helpline: { backgroundColor: colors.tertiaryContainer, color: colors.onTertiaryContainer },
+    successTonal: { backgroundColor: colors.tertiaryContainer, color: colors.onTertiaryContainer },
     outlined: { backgroundColor: 'transparent', color: colors.primary },
     text: { backgroundColor: 'transparent', color: colors.primary },
     success: { backgroundColor: 'transparent', color: colors.tertiary },

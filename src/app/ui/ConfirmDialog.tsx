@@ -7,6 +7,7 @@ import { Heading } from './Heading';
 import { WrappingRow } from './Stack';
 import { Text } from './Text';
 import { MAX_MESSAGE_WIDTH, radii, spacing } from './tokens';
+import { useIsIdleWarningOpen } from './useGuestMode';
 
 const MAX_HEIGHT_RATIO = 0.85;
 
@@ -34,11 +35,13 @@ export function ConfirmDialog({
 }: ConfirmDialogProps) {
   const { colors } = useTheme();
   const { feedback } = useApp();
+  const isIdleWarningOpen = useIsIdleWarningOpen();
   // In points: on iOS, Paper's Surface is two views, and only the outer one would shrink with flexShrink.
   const maxHeight = useWindowDimensions().height * MAX_HEIGHT_RATIO;
   const handleCancelTap = () => feedback.runTransition(onCancel);
   return (
     <NativeModal
+      visible={!isIdleWarningOpen}
       transparent
       statusBarTranslucent
       navigationBarTranslucent

@@ -8,14 +8,29 @@ import { Button } from './Button';
 interface SaveButtonProps {
   displayedBook: DisplayedBook;
   savedLabel: string;
+  /** If set, the button of a read book says that it is read, and calls this instead of removing the book. */
+  onReadPress?: () => void;
   style?: StyleProp<ViewStyle>;
 }
 
-export function SaveButton({ displayedBook, savedLabel, style }: SaveButtonProps) {
+export function SaveButton({ displayedBook, savedLabel, onReadPress, style }: SaveButtonProps) {
   const { queries, readingList } = useApp();
   const { book } = displayedBook;
-  const isSaved = Boolean(useQuery(queries.getReadingStatus(book.id)).data);
-  return isSaved ? (
+  const { data: status } = useQuery(queries.getReadingStatus(book.id));
+  if (status === 'read' && onReadPress) {
+    return (
+      <Button
+        mode="successTonal"
+        icon="checkedCircle"
+        label={strings.readingList.statuses.read}
+        subject={book.title}
+        accessibilityHint={strings.book.readHint}
+        onPress={onReadPress}
+        style={style}
+      />
+    );
+  }
+  return status ? (
     <Button
       mode="tonal"
       icon="bookmark"
@@ -23,7 +38,7 @@ export function SaveButton({ displayedBook, savedLabel, style }: SaveButtonProps
       label={savedLabel}
       subject={book.title}
       accessibilityHint={strings.book.savedHint}
-      onPress={() => readingList.removeBook(book.id)}
+      onPress={() => readingList.removeBook(book)}
       style={style}
     />
   ) : (

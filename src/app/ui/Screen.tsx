@@ -2,13 +2,16 @@ import type { ReactNode, Ref } from 'react';
 import { ScrollView, StyleSheet, View, type ScrollViewProps } from 'react-native';
 import { useTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import { GuestBar } from './GuestBar';
 import { SnackbarHost } from './SnackbarHost';
 import { MAX_CONTENT_WIDTH, spacing } from './tokens';
+import { useIsGuest } from './useGuestMode';
 
-/** Owns the background, the safe-area insets and the snackbar. */
+/** Owns the background, the safe-area insets, the guest bar and the snackbar. */
 export function Screen({ topBar, children }: { topBar?: ReactNode; children?: ReactNode }) {
   const { colors } = useTheme();
   const insets = useSafeAreaInsets();
+  const isGuest = useIsGuest();
   return (
     <View
       style={[
@@ -22,6 +25,7 @@ export function Screen({ topBar, children }: { topBar?: ReactNode; children?: Re
         },
       ]}
     >
+      {isGuest && <GuestBar />}
       <View style={styles.topBar}>{topBar}</View>
       <View style={styles.fill}>{children}</View>
       <SnackbarHost />
@@ -48,6 +52,15 @@ export function ScrollContent({ children, columnRef, ...props }: ScrollContentPr
     <ScrollView {...props}>
       <ContentColumn ref={columnRef}>{children}</ContentColumn>
     </ScrollView>
+  );
+}
+
+/** Scrolls clear of the keyboard, and lets a button take the first tap while the keyboard is open. */
+export function FormContent({ children }: { children: ReactNode }) {
+  return (
+    <ScrollContent keyboardShouldPersistTaps="handled" automaticallyAdjustKeyboardInsets>
+      {children}
+    </ScrollContent>
   );
 }
 

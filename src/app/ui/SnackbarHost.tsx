@@ -1,40 +1,65 @@
 import { ScrollView, StyleSheet } from 'react-native';
-import { Snackbar, useTheme } from 'react-native-paper';
+import { Snackbar as PaperSnackbar, useTheme } from 'react-native-paper';
 import { useStore } from 'zustand';
 import { useApp } from '../appContext';
+import type { Snackbar } from '../state/snackbars';
 import { strings } from '../strings';
 import { Button } from './Button';
-import { Stack } from './Stack';
-import { Text } from './Text';
-import { MAX_CONTENT_WIDTH, radii, spacing } from './tokens';
 import { useLargeText } from './layoutMetrics';
+import { Stack } from './Stack';
+import { Text, TextInsetContext } from './Text';
+import { MAX_CONTENT_WIDTH, radii, spacing } from './tokens';
 
-/** Every screen shows the same snackbar, so that it survives navigation. The store owns its timer. */
-export function SnackbarHost() {
+const UNDO_BUTTON_WIDTH = 96;
+
+/** An older undo appears when a newer row is gone. */
+function selectVisibleRows(snackbars: Snackbar[], maxRowCount: number): Snackbar[] {
+  const isSuperseded = ({ id, undoKey }: Snackbar) =>
+    undoKey !== undefined && snackbars.some((other) => other.undoKey === undoKey && other.id > id);
+  return snackbars.filter((snackbar) => !isSuperseded(snackbar)).slice(-maxRowCount);
+}
+
+function SnackbarRow({ snackbar: { message, undo } }: { snackbar: Snackbar }) {
   const { colors } = useTheme();
-  const { feedback } = useApp();
   const isLargeText = useLargeText();
-  const snackbar = useStore(feedback.store, (state) => state.snackbar);
-  if (!snackbar) return null;
-  const message = (
+  const text = (
     <Text role="alert" color={colors.inverseOnSurface} style={styles.message}>
-      {snackbar.message}
+      {message}
     </Text>
   );
   return (
-    <Snackbar
+    <Stack gap="sm" style={!isLargeText && styles.row}>
+      {isLargeText ? (
+        <ScrollView style={styles.messageScroller}>{text}</ScrollView>
+      ) : (
+        <TextInsetContext value={undo ? UNDO_BUTTON_WIDTH : 0}>{text}</TextInsetContext>
+      )}
+      {undo && <Button mode="accent" label={strings.common.undo} subject={message} onPress={undo} />}
+    </Stack>
+  );
+}
+
+/** Every screen shows the same snackbars, so that they survive navigation. The store owns their timers. */
+export function SnackbarHost() {
+  const { feedback } = useApp();
+  const maxRowCount = useLargeText() ? 1 : 2;
+  const snackbars = useStore(feedback.store, (state) => state.snackbars);
+  if (snackbars.length === 0) return null;
+  return (
+    <PaperSnackbar
       visible
       duration={Infinity}
-      onDismiss={feedback.hideSnackbar}
+      onDismiss={feedback.hideSnackbars}
       style={styles.snackbar}
       contentStyle={styles.content}
       wrapperStyle={styles.wrapper}
     >
-      <Stack gap="sm" style={!isLargeText && styles.row}>
-        {isLargeText ? <ScrollView style={styles.messageScroller}>{message}</ScrollView> : message}
-        {snackbar.undo && <Button mode="accent" label={strings.common.undo} onPress={snackbar.undo} />}
+      <Stack gap="sm">
+        {selectVisibleRows(snackbars, maxRowCount).map((snackbar) => (
+          <SnackbarRow key={snackbar.id} snackbar={snackbar} />
+        ))}
       </Stack>
-    </Snackbar>
+    </PaperSnackbar>
   );
 }
 

@@ -14,6 +14,7 @@ export const iconPaths = {
   close: 'm6 6 12 12M18 6 6 18',
   check: 'm4.5 12.5 5 5 10-11',
   chevronRight: 'm9 5 7 7-7 7',
+  chevronLeft: 'm15 5-7 7 7 7',
   chevronDown: 'm5 9 7 7 7-7',
   chevronUp: 'm5 15 7-7 7 7',
   person: 'M12 4a4 4 0 1 0 0 8 4 4 0 0 0 0-8ZM4.5 20.5c1.5-7 13.5-7 15 0',
@@ -34,6 +35,14 @@ export const iconPaths = {
   library: 'M3.5 9 12 3.5 20.5 9ZM6 12.5V17m6-4.5V17m6-4.5V17M3.5 20.5h17',
   globe: `${CIRCLE}M3 12h18M12 3c-5 5-5 13 0 18 5-5 5-13 0-18`,
   openBook: 'M12 7c-2-2-5-2.5-9-2v13c4-.5 7 0 9 2 2-2 5-2.5 9-2V5c-4-.5-7 0-9 2Zm0 0v13',
+  pencil: 'M4 20l1-4.5L16.5 4 20 7.5 8.5 19ZM14 6.5l3.5 3.5',
+  lock: 'M5 11h14v9.5H5ZM8 11V7.5a4 4 0 0 1 8 0V11M12 15v1.5',
+  people:
+    'M9 5a3.5 3.5 0 1 0 0 7 3.5 3.5 0 0 0 0-7ZM2.5 20c1-6 12-6 13 0M16 5.2a3.5 3.5 0 0 1 0 6.6M18 15.8c1.8.7 3.1 2 3.5 4.2',
+  qrCode: 'M4 4h6v6H4ZM14 4h6v6h-6ZM4 14h6v6H4ZM14 14h2.5v2.5H14ZM20 14v.01M14 20v.01M18 20h2v-2',
+  shield: 'M12 3.5 19.5 6v6c0 4.5-3.5 7-7.5 8.5C8 19 4.5 16.5 4.5 12V6Z',
+  series: 'M3.5 5H8v15H3.5ZM8 8h4.5v12H8ZM14.5 7.5l3.5-1L21.5 19 18 20Z',
+  headphones: 'M4 15v-3a8 8 0 0 1 16 0v3M4 14h4v6H4ZM16 14h4v6h-4Z',
 } as const;
 
 export type IconName = keyof typeof iconPaths;

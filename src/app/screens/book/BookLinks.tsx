@@ -7,6 +7,7 @@ import type { IconName } from '../../ui/iconPaths';
 import { LinkRow, RowGroup } from '../../ui/ListRow';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
+import { useIsGuest } from '../../ui/useGuestMode';
 
 function ExternalLinkRow({
   url,
@@ -23,6 +24,8 @@ function ExternalLinkRow({
 
 export function BookLinks({ book, isWithdrawn }: Omit<DisplayedBook, 'quote'>) {
   const { read_url: readUrl, shop_url: shopUrl } = book;
+  const isForSale = !isWithdrawn && isHttpUrl(shopUrl);
+  const hint = useIsGuest() ? strings.book.guestLinksHint : strings.book.linksHint;
   return (
     <Stack gap="sm">
       <Heading level={2}>{strings.book.whereToFind}</Heading>
@@ -42,11 +45,24 @@ export function BookLinks({ book, isWithdrawn }: Omit<DisplayedBook, 'quote'>) {
           description={strings.book.foreignLibraryHint}
           url={buildSearchUrl('foreignLibrary', book)}
         />
-        {!isWithdrawn && isHttpUrl(shopUrl) && (
-          <ExternalLinkRow icon="shop" title={strings.book.shop} url={shopUrl} />
+        {isForSale && (
+          <ExternalLinkRow
+            icon="shop"
+            title={strings.book.shop}
+            description={strings.book.shopHint}
+            url={shopUrl}
+          />
+        )}
+        {isForSale && (
+          <ExternalLinkRow
+            icon="headphones"
+            title={strings.book.ebookShop}
+            description={strings.book.ebookShopHint}
+            url={buildSearchUrl('ebookShop', book)}
+          />
         )}
       </RowGroup>
-      <Text isMuted>{strings.book.linksHint}</Text>
+      <Text isMuted>{hint}</Text>
     </Stack>
   );
 }

@@ -1,28 +1,41 @@
 import { useQuery } from '@tanstack/react-query';
 import { StyleSheet } from 'react-native';
+import type { Book, Quote } from '../../../domain/catalog';
 import { useApp } from '../../appContext';
-import type { DisplayedBook } from '../../storage/savedBooks';
+import type { BookDetails } from '../../storage/bookDetails';
 import { strings } from '../../strings';
 import { BackButton } from '../../ui/BackButton';
 import { BookCover } from '../../ui/BookCover';
 import { WithdrawnNote } from '../../ui/BookSummary';
-import { IconButton } from '../../ui/Button';
 import { getCoverColors } from '../../ui/cover/coverColors';
+import { Deferred } from '../../ui/Deferred';
 import { Heading } from '../../ui/Heading';
 import { Shelf } from '../../ui/illustration/Shelf';
 import { QuoteBlock } from '../../ui/QuoteBlock';
-import { SaveButton } from '../../ui/SaveButton';
 import { Screen, ScrollContent } from '../../ui/Screen';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { radii } from '../../ui/tokens';
+import { ShareButton } from '../share/ShareButton';
 import { BookFacts } from './BookFacts';
 import { BookLinks } from './BookLinks';
+import { ReadingControls } from './ReadingControls';
 
 const COVER_WIDTH = 144;
 
-function BookContent({ displayedBook }: { displayedBook: DisplayedBook }) {
-  const { book, quote, isWithdrawn } = displayedBook;
+function QuoteSection({ title, book, quotes }: { title: string; book: Book; quotes: Quote[] }) {
+  return (
+    <Stack gap="sm">
+      <Heading level={2}>{title}</Heading>
+      {quotes.map((quote) => (
+        <QuoteBlock key={quote.id} book={book} quote={quote} style={styles.quote} />
+      ))}
+    </Stack>
+  );
+}
+
+function BookContent({ displayedBook }: { displayedBook: BookDetails }) {
+  const { book, quote, savedQuote, otherQuotes, isWithdrawn } = displayedBook;
   const genreAndYear = [book.genre_title ?? book.genre, book.year].filter(Boolean).join('\u00A0· ');
   return (
     <ScrollContent>
@@ -42,14 +55,21 @@ function BookContent({ displayedBook }: { displayedBook: DisplayedBook }) {
         </Text>
         {isWithdrawn && <WithdrawnNote isCentered />}
       </Stack>
-      <SaveButton displayedBook={displayedBook} savedLabel={strings.book.remove} />
+      {/* A book that is removed and saved again keeps the quote that it was first saved for. */}
+      <ReadingControls displayedBook={{ book, quote: savedQuote ?? quote, isWithdrawn }} />
       {quote && <QuoteBlock book={book} quote={quote} style={styles.quote} />}
+      {savedQuote && <QuoteSection title={strings.book.savedQuote} book={book} quotes={[savedQuote]} />}
       <Stack gap="xs">
         <Heading level={2}>{strings.book.about}</Heading>
         <Text>{book.annotation}</Text>
       </Stack>
-      <BookFacts book={book} />
-      <BookLinks book={book} isWithdrawn={isWithdrawn} />
+      <Deferred>
+        <BookFacts book={book} />
+        <BookLinks book={book} isWithdrawn={isWithdrawn} />
+        {otherQuotes.length > 0 && (
+          <QuoteSection title={strings.book.otherQuotes} book={book} quotes={otherQuotes} />
+        )}
+      </Deferred>
     </ScrollContent>
   );
 }
@@ -64,11 +84,7 @@ export function BookScreen({ bookId, resultId }: { bookId: string; resultId?: st
         <>
           <BackButton />
           {displayedBook && (
-            <IconButton
-              icon="share"
-              label={strings.book.share}
-              onPress={() => external.shareBook(displayedBook.book)}
-            />
+            <ShareButton label={strings.book.share} onPress={() => external.shareBook(displayedBook.book)} />
           )}
         </>
       }

@@ -27,7 +27,7 @@ export const HistoryCard = memo(function HistoryCard({ result }: { result: QuizR
           icon="trash"
           label={strings.history.delete}
           subject={dateText}
-          onPress={() => history.deleteResult(result.id)}
+          onPress={() => history.deleteResult(result)}
         />
       </View>
       <TouchableRipple

@@ -6,7 +6,6 @@ import { Button } from '../../ui/Button';
 import { WrappingRow } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 
-/** The age comes first on Home, because a librarian changes it for each pupil. */
 export function HomeHeader() {
   const { navigation, queries } = useApp();
   const { data: age } = useQuery(queries.readerAge);

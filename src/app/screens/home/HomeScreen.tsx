@@ -9,6 +9,7 @@ import { Button } from '../../ui/Button';
 import { Deferred } from '../../ui/Deferred';
 import { LinkRow, RowGroup } from '../../ui/ListRow';
 import { Screen, ScrollContent } from '../../ui/Screen';
+import { GuestModeRow } from '../guest/GuestModeRow';
 import { CatalogPreloader } from './CatalogPreloader';
 import { HomeHeader } from './HomeHeader';
 import { LastResultCard } from './LastResultCard';
@@ -71,6 +72,7 @@ export function HomeScreen() {
             title={strings.history.hint}
             onPress={() => navigation.selectTab('history')}
           />
+          <GuestModeRow />
           <LinkRow
             icon="info"
             title={strings.about.title}

@@ -1,7 +1,8 @@
 import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
-import { useMemo, useState } from 'react';
+import { useMemo } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { useApp } from '../../appContext';
-import type { ReadingStatus } from '../../storage/savedBooks';
+import { NO_FILTER } from '../../storage/savedBookList';
 import { strings } from '../../strings';
 import { Button } from '../../ui/Button';
 import { CardList } from '../../ui/CardList';
@@ -10,24 +11,20 @@ import { FindBookButton } from '../../ui/FindBookButton';
 import { Heading } from '../../ui/Heading';
 import { Screen } from '../../ui/Screen';
 import { SearchField } from '../../ui/SearchField';
+import { MIN_TOUCH_TARGET } from '../../ui/tokens';
+import { ShareButton } from '../share/ShareButton';
 import { SavedBookCard } from './SavedBookCard';
 import { StatusFilter } from './StatusFilter';
+import { useListFilter } from './useListFilter';
 
 export function ReadingListScreen() {
-  const { queries } = useApp();
-  const [status, setStatus] = useState<ReadingStatus | null>(null);
-  const [searchQuery, setSearchQuery] = useState('');
+  const { external, queries } = useApp();
+  const [filter, setFilter] = useListFilter();
   const { data: hasSavedBooks } = useQuery({ ...queries.savedBookCount, select: (count) => count > 0 });
-  const { data, hasNextPage, fetchNextPage } = useInfiniteQuery(
-    queries.listSavedBooks({ status, searchQuery }),
-  );
-  const savedBooks = useMemo(() => data?.pages.flat(), [data]);
+  const { data, hasNextPage, fetchNextPage } = useInfiniteQuery(queries.listSavedBooks(filter));
+  const savedBooks = useMemo(() => data?.pages.flatMap((page) => page.savedBooks), [data]);
   const loadNextPage = () => {
     if (hasNextPage) void fetchNextPage({ cancelRefetch: false });
-  };
-  const resetFilters = () => {
-    setStatus(null);
-    setSearchQuery('');
   };
   return (
     <Screen>
@@ -38,11 +35,24 @@ export function ReadingListScreen() {
         onEndReached={loadNextPage}
         header={
           <>
-            <Heading level={1}>{strings.tabs.readingList}</Heading>
+            <View style={styles.titleRow}>
+              <Heading level={1} style={styles.title}>
+                {strings.tabs.readingList}
+              </Heading>
+              {Boolean(savedBooks?.length) && (
+                <ShareButton onPress={() => external.shareReadingList(filter)} />
+              )}
+            </View>
             {hasSavedBooks && (
-              <SearchField label={strings.readingList.search} value={searchQuery} onChange={setSearchQuery} />
+              <SearchField
+                label={strings.readingList.search}
+                value={filter.searchQuery}
+                onChange={(searchQuery) => setFilter({ ...filter, searchQuery })}
+              />
             )}
-            {hasSavedBooks && <StatusFilter value={status} onChange={setStatus} />}
+            {hasSavedBooks && (
+              <StatusFilter value={filter.status} onChange={(status) => setFilter({ ...filter, status })} />
+            )}
           </>
         }
         footer={
@@ -62,7 +72,11 @@ export function ReadingListScreen() {
                 title={strings.readingList.noMatchesTitle}
                 body={strings.readingList.noMatchesBody}
               >
-                <Button mode="tonal" label={strings.readingList.showAll} onPress={resetFilters} />
+                <Button
+                  mode="tonal"
+                  label={strings.readingList.showAll}
+                  onPress={() => setFilter(NO_FILTER)}
+                />
               </EmptyState>
             )}
           </>
@@ -71,3 +85,8 @@ export function ReadingListScreen() {
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  titleRow: { flexDirection: 'row', alignItems: 'center', minHeight: MIN_TOUCH_TARGET },
+  title: { flex: 1 },
+});

@@ -1,28 +1,26 @@
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Divider, TouchableRipple, useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
-import type { SavedBook } from '../../storage/savedBooks';
+import type { SavedBook } from '../../storage/savedBookList';
 import { strings } from '../../strings';
-import { getCheckableProps } from '../../ui/accessibilityProps';
 import { arePropsDeepEqual } from '../../ui/arePropsDeepEqual';
 import { BookSummary } from '../../ui/BookSummary';
-import { Button, IconButton } from '../../ui/Button';
+import { IconButton } from '../../ui/Button';
 import { Card } from '../../ui/Card';
-import { useLargeText } from '../../ui/layoutMetrics';
-import { WrappingRow } from '../../ui/Stack';
-import { spacing } from '../../ui/tokens';
+import { ReadToggle } from '../../ui/ReadToggle';
+import { Text } from '../../ui/Text';
+import { radii, spacing } from '../../ui/tokens';
 import { SwipeActions } from './SwipeActions';
 
 export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedBook: SavedBook }) {
   const { colors } = useTheme();
-  const { navigation, readingList } = useApp();
-  const isLargeText = useLargeText();
-  const { book, isWithdrawn } = savedBook;
+  const { feedback, navigation, readingList } = useApp();
+  const { book, isWithdrawn, note } = savedBook;
   const isRead = savedBook.status === 'read';
-  const toggleStatus = () => readingList.setStatus(book.id, isRead ? 'to_read' : 'read');
-  const removeBook = () => readingList.removeBook(book.id);
-  const removeProps = { label: strings.book.remove, subject: book.title, onPress: removeBook };
+  const toggleStatus = () =>
+    readingList.setStatus({ book, isWithdrawn, quote: null }, isRead ? 'to_read' : 'read');
+  const removeBook = () => readingList.removeBook(book);
   return (
     <SwipeActions
       left={{ icon: isRead ? 'undo' : 'check', color: colors.tertiary, onTrigger: toggleStatus }}
@@ -34,25 +32,39 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
           onPress={() => navigation.openScreen({ name: 'book', props: { bookId: book.id } })}
           style={styles.summary}
         >
-          <BookSummary book={book} isWithdrawn={isWithdrawn} />
+          <BookSummary book={book} isWithdrawn={isWithdrawn}>
+            {note !== '' && (
+              <Text
+                color={colors.onPrimaryContainer}
+                style={[styles.note, { backgroundColor: colors.primaryContainer }]}
+              >
+                {note}
+              </Text>
+            )}
+          </BookSummary>
         </TouchableRipple>
         <Divider horizontalInset />
-        <WrappingRow gap="xs" style={styles.actions}>
-          <Button
-            {...getCheckableProps('checkbox', isRead)}
+        <View style={styles.actions}>
+          <ReadToggle
+            isRead={isRead}
             mode={isRead ? 'success' : 'text'}
-            icon={isRead ? 'checkedCircle' : 'circle'}
-            label={isRead ? strings.readingList.statuses.read : strings.readingList.markRead}
             subject={book.title}
             onPress={toggleStatus}
-            style={styles.textButton}
+            style={styles.readToggle}
           />
-          {isLargeText ? (
-            <Button mode="destructive" {...removeProps} style={styles.textButton} />
-          ) : (
-            <IconButton icon="trash" {...removeProps} />
-          )}
-        </WrappingRow>
+          <IconButton
+            icon="pencil"
+            label={strings.readingList.note}
+            subject={book.title}
+            onPress={() => readingList.editNote(book, note)}
+          />
+          <IconButton
+            icon="trash"
+            label={strings.book.remove}
+            subject={book.title}
+            onPress={() => feedback.runTransition(removeBook)}
+          />
+        </View>
       </Card>
     </SwipeActions>
   );
@@ -60,6 +72,14 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
 
 const styles = StyleSheet.create({
   summary: { padding: spacing.lg, paddingBottom: spacing.md },
-  actions: { justifyContent: 'space-between', paddingHorizontal: spacing.xs },
-  textButton: { paddingHorizontal: spacing.md },
+  note: {
+    alignSelf: 'flex-start',
+    maxWidth: '100%',
+    marginTop: spacing.xs,
+    paddingHorizontal: spacing.sm,
+    paddingVertical: 2,
+    borderRadius: radii.sm,
+  },
+  actions: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', paddingHorizontal: spacing.xs },
+  readToggle: { marginRight: 'auto', paddingHorizontal: spacing.md },
 });

@@ -10,7 +10,7 @@ export function HelplineLine() {
   const [{ number, description }] = strings.helplines.numbers;
   return (
     <Button
-      mode="helpline"
+      mode="successTonal"
       icon="phone"
       label={strings.helplines.formatLine(number)}
       accessibilityHint={`${description}. ${strings.helplines.callHint}`}

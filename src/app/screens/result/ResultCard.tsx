@@ -55,6 +55,7 @@ export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
             key={book.id}
             displayedBook={pick}
             savedLabel={strings.book.saved}
+            onReadPress={openBook}
             style={styles.button}
           />
           <Button

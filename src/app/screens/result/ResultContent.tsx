@@ -28,7 +28,7 @@ interface ResultBodyProps {
 
 /** Everything below the first screenful. */
 const ResultBody = memo(function ResultBody({ result, setCardView, scrollToCard }: ResultBodyProps) {
-  const { navigation, quiz } = useApp();
+  const { external, navigation, quiz } = useApp();
   return (
     <Deferred>
       {result.picks.map((pick, index) => (
@@ -37,6 +37,14 @@ const ResultBody = memo(function ResultBody({ result, setCardView, scrollToCard 
           <ResultCard result={result} pick={pick} onDismiss={() => scrollToCard(index)} />
         </View>
       ))}
+      {result.picks.length > 0 && (
+        <Button
+          mode="tonal"
+          icon="qrCode"
+          label={strings.share.title}
+          onPress={() => external.shareResult(result)}
+        />
+      )}
       <MoreBooks result={result} />
       {isSensitivePath(result.choices) && <HelplineCard />}
       <Card>

@@ -4,8 +4,8 @@ import { strings } from '../../strings';
 import { BackButton } from '../../ui/BackButton';
 import { Heading } from '../../ui/Heading';
 import { Screen, ScrollContent } from '../../ui/Screen';
-import { ForgetButton } from './ForgetButton';
 import { ResultContent } from './ResultContent';
+import { ResultToolbar } from './ResultToolbar';
 
 export function ResultScreen({ resultId }: { resultId: string }) {
   const { queries } = useApp();
@@ -15,7 +15,7 @@ export function ResultScreen({ resultId }: { resultId: string }) {
       topBar={
         <>
           <BackButton />
-          {result && <ForgetButton result={result} />}
+          {result && <ResultToolbar result={result} />}
         </>
       }
     >

@@ -1,0 +1,11 @@
+import { useQuery } from '@tanstack/react-query';
+import { useState } from 'react';
+import { useApp } from '../../appContext';
+import { NO_FILTER, type SavedBookFilter } from '../../storage/savedBookList';
+
+/** The filter and the search last until another book is saved, since they might hide it. */
+export function useListFilter(): [SavedBookFilter, (filter: SavedBookFilter) => void] {
+  const { data: sequence } = useQuery(useApp().queries.lastSavedSequence);
+  const [state, setState] = useState({ filter: NO_FILTER, sequence });
+  return [state.sequence === sequence ? state.filter : NO_FILTER, (filter) => setState({ filter, sequence })];
+}
