@@ -1,9 +1,11 @@
-import { REQUIRED_TABLE_NAMES, TABLE_NAMES, type TableName } from '../../domain/catalog';
+import { PAGE_SIZE, REQUIRED_TABLE_NAMES, TABLE_NAMES, type TableName } from '../../domain/catalog';
 import type { Manifest } from '../../domain/manifest';
 import type { PagedTable } from './pageFetcher';
 
 /** A compressed book, the largest kind of row. */
 const ASSUMED_BYTES_PER_ROW = 500;
+/** Parsing a larger page blocks the JavaScript thread of a slow phone for too long. */
+const MAX_PAGE_BYTE_COUNT = 120_000;
 
 export interface PlannedTable extends PagedTable {
   name: TableName;
@@ -18,6 +20,8 @@ export function planDownload(manifest: Manifest | undefined): PlannedTable[] {
       name,
       servedName: name,
       bytesPerRow: ASSUMED_BYTES_PER_ROW,
+      // A 1.0.0 server compresses no other size.
+      maxPageSize: PAGE_SIZE,
     }));
   }
   return [...manifest]
@@ -26,7 +30,13 @@ export function planDownload(manifest: Manifest | undefined): PlannedTable[] {
       const name = TABLE_NAMES.find((tableName) => getServedName(tableName) === table.name);
       if (!name || table.row_count === 0) return [];
       const bytesPerRow = table.byte_count / table.row_count;
-      return { name, servedName: getServedName(name), rowCount: table.row_count, bytesPerRow };
+      return {
+        name,
+        servedName: getServedName(name),
+        rowCount: table.row_count,
+        bytesPerRow,
+        maxPageSize: MAX_PAGE_BYTE_COUNT / bytesPerRow,
+      };
     });
 }
 

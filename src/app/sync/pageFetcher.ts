@@ -16,6 +16,8 @@ const MIN_PAGE_SIZE = Math.min(...COMPRESSED_PAGE_SIZES);
 export interface PagedTable {
   servedName: ServedTableName;
   bytesPerRow: number;
+  /** Applies whatever the speed of the link. */
+  maxPageSize: number;
 }
 
 export interface FetchedPage extends TablePage {
@@ -44,9 +46,9 @@ export function createPageFetcher(source: CatalogSource) {
     if (durationMs > TARGET_DURATION_MS || capacity > maxPageByteCount) setMaxPageByteCount(capacity);
   }
 
-  function selectLimit({ bytesPerRow }: PagedTable, offset: number): number {
-    const isUsable = (size: number) => offset % size === 0 && size * bytesPerRow <= maxPageByteCount;
-    return COMPRESSED_PAGE_SIZES.find(isUsable) ?? MIN_PAGE_SIZE;
+  function selectLimit({ bytesPerRow, maxPageSize }: PagedTable, offset: number): number {
+    const maxRowCount = Math.min(maxPageSize, maxPageByteCount / bytesPerRow);
+    return COMPRESSED_PAGE_SIZES.find((size) => size <= maxRowCount && offset % size === 0) ?? MIN_PAGE_SIZE;
   }
 
   async function requestPage(table: PagedTable, offset: number, attemptIndex: number): Promise<FetchedPage> {
