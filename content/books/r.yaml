@@ -75,7 +75,6 @@
   length: medium
   main_themes: [loneliness]
   tags: [dreamer, outsider, school_life, family_home, real_world, last_century, warm, moving, ends_bittersweet, moderate, girl_lead, some_romance, niche, diary_form, note_loved_one_death, note_illness, note_bullying, soviet_life, grandparents, father, grandparent_loss]
-  confirmed_by: https://knigaread.com/detskaya-literarura/detskaja-proza/209382-silviya-rannamaa-kadri.html
   annotation: >-
     На соседней больничной койке лежит женщина, с виду самая обыкновенная, — неужели настоящая писательница? Кадри, угодившая под машину, не смеет спросить: она вообще не привыкла, чтобы ею интересовались. Дома у эстонской школьницы подвальная комната и усталая бабушка, в классе — слава отстающей. Теперь, когда спешить некуда, можно записать свою жизнь и посмотреть на неё со стороны. А потом предстоит самое трудное: вернуться туда, где все давно решили, какая она, и попробовать заново.
   retellings:
@@ -139,8 +138,8 @@
   age: [11, 15]
   best_age: 13
   length: medium
-  main_themes: [art_music]
-  tags: [dreamer, big_passion, school_life, real_world, last_century, warm, thoughtful, moderate, boy_lead, some_romance, dated, note_loved_one_death, music, boarding_school, orphanage, soviet_life]
+  main_themes: [art_music, vocation]
+  tags: [dreamer, big_passion, school_life, real_world, last_century, warm, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, dated, note_loved_one_death, music, boarding_school, orphanage, soviet_life]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У детдомовца Жени Прохорова обнаруживается чудесный голос, и его увозят в Москву, в хоровое училище. Спевки, интернатская дружба, первое соло, аплодисменты — кажется, судьба решена. Но на примере старшего товарища, вчерашнего солиста, он видит, что ждёт здесь каждого: детский голос сломается, а будет ли новый, никто не обещает. Жене предстоит выяснить, кто он без своего дара.
@@ -204,7 +203,7 @@
   length: long
   main_themes: [quiet_joys]
   tags: [adventurer, dreamer, summer_holidays, on_their_own, among_friends, real_world, last_century, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, desert_island, team_of_friends, pirates, treasure]
-  confirmed_by: https://onlinelit.net/book/lastochki-i-amazonki
+  confirmed_by: http://liberincognitus.blogspot.com/2015/11/blog-post_19.html
   annotation: >-
     Четверым детям разрешают невероятное: взять парусную лодку и поселиться одним на необитаемом острове посреди озера. Капитан Джон и его команда ставят палатки, находят тайную гавань и наносят на карту новые земли. Но однажды в лагерь влетает стрела: остров давно считают своим две сестры-пиратки с лодки «Амазонка». Кому быть флагманом, решит честная война, а тут ещё сердитый обитатель плавучего дома обвиняет ребят в том, чего они не делали.
   retellings:
@@ -534,16 +533,16 @@
   age: [14, 17]
   best_age: 15
   length: long
-  main_themes: [against_the_system]
+  main_themes: [against_the_system, fear_courage]
   tags: [rebel, adventurer, new_school_moving, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_sexual_violence, note_domestic_abuse, note_bullying, note_alcohol, warrior_girl]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девочка, которой дома не полагалось даже лишний раз глядеть в зеркало, первой из новичков прыгает с крыши в неизвестность. Так Беатрис становится Трис и начинает жизнь среди тех, кто превыше всего ставит храбрость. Её Чикаго поделён на пять фракций, по одной добродетели на каждую, и не прошедшие отбор оказываются на улице. Нужно драться и раз за разом входить в собственные кошмары. Но справляться с ними слишком хорошо тоже нельзя: так выдают себя люди, которых власть боится.
   retellings:
-    fear_courage: >-
-      Бесстрашных не бывает даже среди тех, кто прыгает с крыш. Трис узнаёт свои страхи поимённо и учится действовать, пока сердце ещё колотится.
     self_acceptance: >-
       От Трис требуют быть либо смелой, либо самоотверженной, либо умной. Человек в одну графу не помещается, и как раз поэтому им трудно управлять.
+    fear_courage: >-
+      Бесстрашных не бывает даже среди тех, кто прыгает с крыш. Трис узнаёт свои страхи поимённо и учится действовать, пока сердце ещё колотится.
   hooks:
     against_the_system: >-
       В шестнадцать лет тест определяет, к какой из пяти фракций ты подходишь. Трис подошла сразу к трём, и за такой результат убивают.
@@ -560,7 +559,7 @@
   age: [11, 15]
   best_age: 11
   length: long
-  main_themes: [magic_school]
+  main_themes: [magic_school, great_evil]
   tags: [outsider, adventurer, school_life, among_friends, investigation, magic_world, magic_nearby, last_century, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_loved_one_death, note_death, note_domestic_abuse, note_neglect, note_bullying, note_animal_death, boarding_school, team_of_friends, witches]
   annotation: >-
     Годами Гарри спал в чулане под лестницей, а теперь ему пачками приходят письма, которые дядя в ужасе уничтожает. Оказывается, мальчика ждут в Хогвартсе, школе волшебства, а его имя и шрам на лбу известны каждому магу. Впервые у Гарри появляются друзья, любимая игра и место, откуда не хочется уезжать. Но в запретном коридоре замка трёхголовый пёс что-то стережёт, и кто-то уже ищет способ пройти мимо него.
@@ -775,7 +774,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, music, learning_difficulty, father]
+  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, music, learning_difficulty, father]
   confirmed_by: https://www.papmambook.ru/articles/4648/
   annotation: >-
     Отличница Мари слепнет и доверяет эту тайну одному человеку — двоечнику Виктору, которому старые автомобили понятнее любого учебника. Если родители поймут, как далеко зашла болезнь, прощай виолончель и прослушивание, к которому она шла всю жизнь. До сих пор Мари вытягивала Виктора в учёбе, теперь его очередь: он становится её глазами и водит её по французскому коллежу так, чтобы никто ничего не заподозрил. Продержаться нужно до конца учебного года.

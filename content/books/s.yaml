@@ -56,7 +56,7 @@
   best_age: 13
   length: medium
   main_themes: [orphan_adoption, unsafe_home]
-  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, orphanage, foster_family, drinking_parent, village]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, note_child_death, orphanage, foster_family, drinking_parent, village]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ритка, Марго, Гошка — это одна и та же девочка, просто в каждой новой жизни её зовут по-новому. Сначала была деревенская изба, пьющие родители и младшая сестрёнка, за которой нужен глаз да глаз. Потом — приёмная семья, где так хочется всем понравиться, и детский дом, где надёжнее ни на что не рассчитывать. Она растёт, шансов, что её заберут, всё меньше, а поверить взрослым ещё раз всё труднее.
@@ -79,7 +79,7 @@
   length: medium
   main_themes: [growing_up]
   tags: [dreamer, family_home, school_life, real_world, last_century, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, dated, note_illness, unrequited_love, mother, girls_friendship, winter_holidays]
-  confirmed_by: https://libking.ru/books/child-/child-prose/560254-39-magda-sabo-den-rozhdeniya.html
+  confirmed_by: http://readly.ru/book/121271/
   annotation: >-
     Чтобы инженер Рудольф наконец увидел в ней взрослую девушку, Бори не хватает только нового платья — так, по крайней мере, кажется ей самой. Будапештская школьница выдумывает поводы заглянуть к симпатичному жильцу и с каждой новостью мчится наверх, к старшей подруге Сильвии. Дома её любят и от всего берегут, так что о немытой лестнице и неубранном снеге думают другие. Но под Рождество мама попадает в больницу, и выясняется, что взрослеют совсем не в день рождения.
   retellings:
@@ -100,7 +100,7 @@
   best_age: 15
   length: medium
   main_themes: [real_scare, unsolved_mystery]
-  tags: [dreamer, adventurer, investigation, uncanny_world, last_century, scary, moving, gripping, dark, ends_tragically, moderate, boy_lead, much_romance, sure_hit, note_frightening, note_death, note_violence, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_alcohol, monsters, boarding_school, friend_loss]
+  tags: [dreamer, adventurer, investigation, uncanny_world, last_century, scary, moving, gripping, dark, ends_tragically, moderate, boy_lead, much_romance, sure_hit, note_frightening, note_death, note_violence, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_alcohol, note_suicide, monsters, boarding_school, friend_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В заброшенной барселонской оранжерее висят куклы в человеческий рост, и они, кажется, шевелятся. Оскар и Марина забрели сюда, проследив за незнакомкой с кладбища, и теперь знак чёрной бабочки не даёт им покоя. След тянется на десятки лет назад, к человеку, задумавшему победить смерть. И всё же мальчик из интерната счастлив как никогда: его ждут в ветхом особняке, где Марина живёт с отцом-художником. Что своя тайна есть и у неё, он не замечает.
@@ -123,7 +123,7 @@
   best_age: 13
   length: medium
   main_themes: [real_scare]
-  tags: [thinker, protector, new_school_moving, investigation, summer_holidays, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_frightening, note_death, note_child_death, note_loved_one_death, note_illness, sea, small_town, monsters, friend_loss]
+  tags: [thinker, protector, new_school_moving, investigation, summer_holidays, uncanny_world, last_century, scary, gripping, twist, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_frightening, note_death, note_child_death, note_loved_one_death, note_illness, sea, small_town, monsters, friend_loss]
   confirmed_by: https://beta.livelib.ru/review/160914-vladyka-tumana-karlos-ruis-safon
   annotation: >-
     За новым домом Макса есть заросший сад со статуями циркачей, и каменный клоун там, кажется, только что стоял в другой позе. Семья часовщика уехала от войны в тихий приморский городок и поселилась там, где когда-то жил утонувший мальчик. Макс, его сестра Алисия и Роланд, внук смотрителя маяка, надеются на беззаботное лето. Но затонувший корабль и старые киноплёнки выводят их на того, кто исполняет любые желания и никогда не забывает прийти за платой.
@@ -218,7 +218,7 @@
   age: [13, 17]
   best_age: 14
   length: long
-  main_themes: [great_evil]
+  main_themes: [great_evil, against_the_system]
   tags: [thinker, adventurer, hard_times, future_science, set_in_future, gripping, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, superheroes, ordinary_hero, team_of_friends]
   confirmed_by: https://beta.livelib.ru/review/1060730-stalnoe-serdtse-brendon-sanderson
   annotation: >-
@@ -226,10 +226,10 @@
   hooks:
     great_evil: >-
       Люди со сверхспособностями появились, а героев среди них не оказалось. Самого сильного не берёт ничто, но Дэвид видел, как у него шла кровь.
-    against_the_system: >-
-      Город превращён в сталь, солнце не встаёт, и все терпят: зато есть свет и еда. Все, кроме горстки подпольщиков.
     intrigue: >-
       Как выманить на бой неуязвимого тирана? Выдумать ему соперника и заставить поверить, что тот уже в городе.
+    against_the_system: >-
+      Город превращён в сталь, солнце не встаёт, и все терпят: зато есть свет и еда. Все, кроме горстки подпольщиков.
 
 - id: sanin-semdesyat-dva-gradusa
   title: "Семьдесят два градуса ниже нуля"
@@ -241,16 +241,16 @@
   age: [13, 17]
   best_age: 16
   length: medium
-  main_themes: [survival]
+  main_themes: [survival, real_work]
   tags: [protector, journey, big_passion, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, some_romance, niche, note_illness, note_alcohol, note_war, note_death, polar, team_of_friends]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
     Десять полярников ведут тягачи через Антарктиду и обнаруживают, что топливо на морозе превратилось в кисель. К таким холодам его не подготовили, а до станции Мирный полторы тысячи километров, и самолёты уже не прилетят. Начальник похода Гаврилов, которого все зовут батей, еле держится на ногах. Глава за главой мы узнаём этих людей: что привело их сюда и ради кого они обязаны дойти.
   retellings:
-    real_work: >-
-      Геройство у полярных водителей выглядит скучно: отогреть топливо, сменить деталь на лютом морозе, проехать ещё немного.
     guilt_conscience: >-
       Виновник беды никому не желал зла, он просто не довёл дело до конца и промолчал. Небольшая халтура в тепле становится чужой смертельной опасностью.
+    real_work: >-
+      Геройство у полярных водителей выглядит скучно: отогреть топливо, сменить деталь на лютом морозе, проехать ещё немного.
   hooks:
     survival: >-
       Минус семьдесят два. Солярка загустела в кисель. До жилья полторы тысячи километров, и никто не прилетит.
@@ -264,7 +264,7 @@
   age: [12, 17]
   best_age: 15
   length: medium
-  main_themes: [early_responsibility, war]
+  main_themes: [early_responsibility, family_warmth]
   tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, second_world_war, sibling_loss, mother]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -272,10 +272,12 @@
   retellings:
     early_responsibility: >-
       Днём он школьник, вечером кормилец семьи с чужими похоронками в сумке. Хорошо, что мама не ложится, пока он не вернётся: при ней можно побыть мальчиком.
-    war: >-
-      В этом городке не слышно выстрелов. Войну сюда привозит мальчик на велосипеде, по одной телеграмме за раз.
     grief: >-
       Мальчик не знает, на кого злиться и куда идти со своей болью. Старший друг просто ходит рядом, пока не появятся силы повернуть к дому.
+    war: >-
+      В этом городке не слышно выстрелов. Войну сюда привозит мальчик на велосипеде, по одной телеграмме за раз.
+    family_warmth: >-
+      Отца нет, старший брат в армии, но как бы поздно Гомер ни вернулся со своих телеграмм, дома его дождутся и выслушают.
 
 - id: sashar-ya-ne-veryu-v-monstrov
   title: "Я не верю в монстров"
@@ -309,7 +311,7 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, treasure, ordinary_hero, weight]
+  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, treasure, ordinary_hero, weight]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
   annotation: >-
     Упавшие с неба кроссовки, знаменитая разбойница, невезучий прапрадед и обыкновенный лук — всё это части одной загадки. В самой её середине стоит с лопатой Стэнли, осуждённый за кражу, которой не совершал. Под техасским солнцем, среди ядовитых ящериц, он вместе с другими мальчишками из исправительного лагеря роет дно высохшего озера: каждому по яме в день. Воды в обрез, бежать некуда, а о любой необычной находке велено докладывать начальству.
@@ -356,7 +358,7 @@
   age: [13, 17]
   best_age: 16
   length: medium
-  main_themes: [space]
+  main_themes: [space, big_questions]
   tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, aliens, blind_deaf]
   confirmed_by: https://fantlab.ru/work6909
   annotation: >-
@@ -451,7 +453,7 @@
   best_age: 16
   length: long
   main_themes: [vocation, first_love]
-  tags: [rebel, outsider, past_era, new_school_moving, real_world, long_ago, inspiring, moving, ends_well, demanding, girl_lead, much_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_war, note_discrimination, note_sexual_violence, note_abduction, warrior_girl, girls_rights, russian_history, slavic_folklore]
+  tags: [rebel, outsider, past_era, new_school_moving, real_world, long_ago, inspiring, moving, ends_well, demanding, girl_lead, much_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_war, note_discrimination, note_sexual_violence, note_abduction, note_animal_death, warrior_girl, girls_rights, russian_history, slavic_folklore]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Зима охотится не хуже парней и не желает идти замуж за кого велят: она ждёт того единственного, кого ни разу не видела. Для лесного рода на севере Руси такая девка — обуза. Встреча с варягами не идёт у неё из головы, и в конце концов она решается на неслыханное: уходит из дома проситься в дружину. Суровый воевода Мстивой не рад девушке среди воинов и спрашивает с неё строже, чем с любого отрока. Зима рассказывает о себе сама, неспешно и напевно, как говорили в старину.
@@ -582,7 +584,7 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys]
-  tags: [dreamer, thinker, animals_nature, summer_holidays, among_friends, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, no_romance, dated, classic, note_animal_death, note_animal_cruelty, note_corporal_punishment, note_illness, wilderness, wild_animals]
+  tags: [dreamer, thinker, animals_nature, summer_holidays, among_friends, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, no_romance, dated, classic, note_animal_death, note_animal_cruelty, note_corporal_punishment, note_illness, note_alcohol, wilderness, wild_animals]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ян хочет знать по имени каждую птицу и траву, а дома его увлечение считают блажью. После болезни мальчика отправляют на канадскую ферму, и там он находит товарища — насмешливого Сэма. Вдвоём они уходят в лес жить по-индейски: шьют типи, добывают огонь трением, мастерят луки, строят плотину и учатся читать следы. Сначала всё выходит криво, а ночью в чаще кто-то жутко кричит. Автор снабдил повесть рисунками, по которым многое можно повторить.
@@ -627,7 +629,7 @@
   best_age: 15
   length: long
   main_themes: [sport, prejudice]
-  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, combat_sports, holocaust, drawing, father]
+  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, combat_sports, holocaust, drawing, father]
   confirmed_by: library-lists
   annotation: >-
     Будильник звонит в половине шестого, и тощий берлинский школьник Карл Штерн принимается отжиматься: так велел сам Макс Шмелинг. Уроками бокса чемпион расплачивается с его отцом за картину. В клубе над новичком сперва смеются, зато на ринге есть правила и бьют там один на один. За канатами всё иначе. Идут тридцатые годы, и слово «еврей», которое Карл к себе никогда не относил, отнимает у его семьи одно право за другим.
@@ -719,7 +721,7 @@
   age: [14, 17]
   best_age: 16
   length: short
-  main_themes: [space]
+  main_themes: [space, comic_trouble]
   tags: [dreamer, new_school_moving, future_science, set_in_future, funny, twist, thoughtful, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_alcohol, note_discrimination, satire, absurd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -881,7 +883,7 @@
   best_age: 16
   length: medium
   main_themes: [peer_pressure, first_love]
-  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, public_shame]
+  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, note_alcohol, public_shame]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Таня влюблена в человека, которого травит весь её класс, — и сама стоит в этой толпе. Злой её не назовёшь: она просто слишком хорошо видела, что здесь делают с одиночками. Новенький Дима испытывает это на себе, но подлаживаться ни под кого не намерен и союзников не ищет. Вместе с Таней читателю достаётся самое неудобное место в школьной истории — место свидетеля, который всё понимает, мучается и никак не решится открыть рот.
@@ -949,7 +951,7 @@
   length: medium
   main_themes: [whodunit, friendship]
   tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, young_detectives, learning_difficulty, gifted]
-  confirmed_by: https://libs.ru/book/789509/read/
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Рико путает право и лево и может заблудиться за первым углом, но именно ему предстоит найти похитителя, которого никак не поймает вся полиция Берлина. Думает он медленно, зато очень внимательно, а трудные слова объясняет в дневнике по-своему. Его новый знакомый Оскар, наоборот, вундеркинд и знает об опасностях столько, что не снимает мотоциклетного шлема. Едва у Рико появляется первый в жизни друг, как этот друг исчезает.
   retellings:
@@ -995,7 +997,7 @@
   length: short
   main_themes: [peer_pressure]
   tags: [rebel, thinker, school_life, real_world, last_century, gripping, thoughtful, ends_bittersweet, easy, girl_lead, man_lead, some_romance, sure_hit, note_bullying, note_persecution, note_discrimination, mind, holocaust]
-  confirmed_by: https://libking.ru/books/ya/419994-7-tod-shtrasser-volna.html
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Старшеклассники не верят, что обычные люди могли пойти за нацистами, и учитель истории предлагает им небольшую игру. Сидеть прямо, отвечать чётко, приветствовать друг друга особым жестом. Игра неожиданно нравится: в классе больше нет изгоев, все равны и все заодно. Через несколько дней «Волна» захватывает школу, а тем, кто не вступил, начинают угрожать. Редактор школьной газеты Лори пытается возразить. В основе книги — эксперимент, поставленный в калифорнийской школе.
   retellings:
@@ -1039,7 +1041,7 @@
   age: [11, 14]
   best_age: 12
   length: medium
-  main_themes: [real_scare]
+  main_themes: [real_scare, special_gift]
   tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1202,7 +1204,7 @@
   age: [14, 17]
   best_age: 15
   length: long
-  main_themes: [first_love]
+  main_themes: [first_love, growing_up]
   tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, love_triangle, unrequited_love, books_writing, balls_manors]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1230,7 +1232,7 @@
   length: medium
   main_themes: [thriller]
   tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, satire, parent_loss, inventions]
-  confirmed_by: https://readli.club/56939-lemoni-sniket-skvernoe-nachalo.html
+  confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/129-lemoni-sniket-skvernoe-nachalo
   annotation: >-
     Вайолет умеет изобретать, Клаус — читать, маленькая Солнышко — кусаться, и больше троим Бодлерам рассчитывать не на что. Родители погибли в пожаре, а опекуном назначен Граф Олаф, скверный актёр с грязным домом и видами на их наследство. Порядочные взрослые вокруг вежливы и совершенно бесполезны. Когда Олаф вдруг добреет и предлагает детям роли в своём спектакле, становится по-настоящему страшно. Так открываются «Тридцать три несчастья».
   retellings:
@@ -1338,7 +1340,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, cancer, faith, theatre_film]
+  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, cancer, faith, theatre_film]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лэндон зовёт на школьный бал дочку пастора только потому, что пригласить уже почти некого. Джейми носит старый свитер, не расстаётся с Библией и помогает сиротам — появиться с ней рядом значит стать посмешищем. Северная Каролина, 1958 год. Потом будет рождественский спектакль, провожания до дома и растущее удивление: ему с ней хорошо. Вот только Джейми с самого начала взяла с него слово не влюбляться, и у неё была причина.
@@ -1362,7 +1364,7 @@
   length: medium
   main_themes: [being_different, peer_pressure]
   tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame]
-  confirmed_by: https://libking.ru/books/prose-/prose-contemporary/1086042-20-dzherri-spinelli-stargirl-zvezdnaya-devochka.html
+  confirmed_by: https://www.livelib.ru/book/1002952107/reviews-zvezdnaya-devochka-dzherri-spinelli
   annotation: >-
     Новенькая называет себя Старгерл, носит в сумке крысу и поёт в столовой под укулеле каждому, у кого день рождения. Школа в аризонской пустыне, где все одеваются и думают одинаково, сначала столбенеет, потом влюбляется. Но Старгерл умудряется болеть и за чужую баскетбольную команду, а такого не прощают. Старшеклассник Лео счастлив рядом с ней, пока не замечает, что с ним тоже перестали разговаривать. Похоже, придётся выбирать между ней и всеми остальными.
   retellings:
@@ -1686,7 +1688,7 @@
   best_age: 15
   length: short
   main_themes: [unsolved_mystery, temptation]
-  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters]
+  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Всеми уважаемый доктор Джекил завещает состояние отвратительному типу, который на ночной улице сбил с ног ребёнка и пошёл дальше. Нотариус Аттерсон подозревает шантаж и начинает следить за обшарпанной дверью, от которой у мистера Хайда есть ключ. Описать лицо этого человека не может никто, но каждого при встрече пробирает дрожь. Потом в туманном Лондоне происходит убийство, а доктор запирается у себя и перестаёт принимать друзей.
@@ -1871,7 +1873,6 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, outsider, investigation, school_life, among_friends, real_world, future_science, timeless, gripping, warm, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_bullying, ciphers, gifted, team_of_friends, spies, boarding_school]
-  confirmed_by: https://knizhnik.org/trenton-li-stjuart/tajnoe-obschestvo-mistera-benedikta/1
   annotation: >-
     Чтобы спасти мир, четверым детям надо выбиться в любимые ученики злодея. Из его школы на острове прямо в головы людей идут тайные послания, а взрослому туда не пробраться. Рассудительный сирота Рейни, мальчик, помнящий всё прочитанное, циркачка с ведром и невыносимо упрямая кроха зубрят бессмыслицу, а по ночам сигналят азбукой Морзе на берег, мистеру Бенедикту. Он отбирал их хитрейшими экзаменами и уверяет, что понадобится каждый, хотя насчёт крохи у остальных большие сомнения.
   retellings:
@@ -1918,7 +1919,7 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, first_love]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, east_asia, friend_loss, shyness]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, east_asia, friend_loss, shyness]
   confirmed_by: https://dzen.ru/a/ZVY5hGj3lh4vbStz
   annotation: >-
     Нелюдимый старшеклассник подбирает в больнице чужой дневник и узнаёт, что самой весёлой девочке в его классе осталось жить недолго. Сакура скрывает это даже от лучшей подруги. А он не ахает и не жалеет, поэтому она назначает его спутником во всём, что хочет успеть: объесться, уехать на поезде в другой город, наговориться. Они противоположны во всём и без конца друг друга поддразнивают. Жутковатое название окажется самыми нежными словами в книге.
@@ -1941,7 +1942,7 @@
   age: [11, 14]
   best_age: 12
   length: long
-  main_themes: [poverty]
+  main_themes: [poverty, orphan_adoption]
   tags: [adventurer, joker, on_their_own, journey, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_hunger, note_neglect, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_death, note_loved_one_death, runaway, road_trip, russian_history]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus

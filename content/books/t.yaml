@@ -34,7 +34,7 @@
   length: long
   main_themes: [other_world, rivalry]
   tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, cats, winter_holidays]
-  confirmed_by: https://libking.ru/books/child-/child-sf/1080549-50-dzhessika-taunsend-ispytaniya-morrigan-krou.html
+  confirmed_by: https://beta.livelib.ru/review/936198-nevermur-ispytaniya-morrigan-krou-dzhessika-taunsend
   annotation: >-
     Морриган участвует в состязании самых одарённых детей и не знает, в чём её дар, а рыжий наставник Юпитер Норт уходит от ответа. Проиграть ей нельзя. В волшебном Невермуре она живёт без разрешения, и вышлют её туда, где её считали проклятой и заранее готовились хоронить. А здесь у неё впервые есть друг, комната в отеле, которая сама подстраивается под хозяйку, и взрослые, которым не приходит в голову её бояться.
   retellings:
@@ -101,7 +101,7 @@
   age: [12, 15]
   best_age: 13
   length: short
-  main_themes: [growing_up]
+  main_themes: [growing_up, first_love]
   tags: [dreamer, protector, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_animal_cruelty, note_animal_death, note_violence, note_bullying, note_suicide_mention, soviet_life, unrequited_love, street_gangs]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -109,12 +109,12 @@
   retellings:
     growing_up: >-
       За одну весну на Дюшку сваливаются любовь, враг, бесконечность Вселенной и догадка, что родители бывают несчастливы. А посёлок с виду всё тот же.
-    first_love: >-
-      Римка осталась прежней девчонкой, это Дюшка научился видеть. Даже безответное чувство открывает столько нового, что мир уже не сожмётся обратно.
     peer_pressure: >-
       Вся улица участвует в жестокой забаве, потому что каждый боится отказаться первым. Дюшка отказывается, и власть вожака даёт трещину.
     bullying: >-
       Уличный мучитель силён, пока взрослые ничего не знают, а ребята терпят поодиночке. Кирпич в портфеле не поможет: нужно, чтобы правду услышали.
+    first_love: >-
+      Римка осталась прежней девчонкой, это Дюшка научился видеть. Даже безответное чувство открывает столько нового, что мир уже не сожмётся обратно.
 
 - id: terlau-zima-vo-vremya-voyny
   title: "Зима во время войны"
@@ -169,7 +169,7 @@
   age: [14, 17]
   best_age: 17
   length: medium
-  main_themes: [whodunit]
+  main_themes: [whodunit, unsolved_mystery]
   tags: [thinker, investigation, past_era, real_world, last_century, thoughtful, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_child_death, note_death, royal_court, knights, lies]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -213,7 +213,7 @@
   best_age: 14
   length: long
   main_themes: [quest, great_evil]
-  tags: [quiet_observer, protector, journey, among_friends, magic_world, timeless, inspiring, gripping, thoughtful, ends_bittersweet, demanding, creature_lead, no_romance, teen_favourite, classic, note_death, note_loved_one_death, note_frightening, epic_fantasy, fae, team_of_friends, ordinary_hero]
+  tags: [quiet_observer, protector, journey, among_friends, magic_world, timeless, inspiring, gripping, thoughtful, ends_bittersweet, demanding, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_frightening, epic_fantasy, fae, team_of_friends, ordinary_hero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фродо получает в наследство золотое колечко и узнаёт, что от него зависит судьба мира, а Чёрные Всадники уже расспрашивают о его доме. Кольцо Всевластья нельзя ни спрятать, ни обратить во благо — только бросить в огонь горы, стоящей в самой стране врага. В путь выходят девятеро: хоббиты, люди, эльф, гном и маг. Впереди снежный перевал и мёртвые копи Мории, а Кольцо тем временем подбирает ключ к каждому. Первая часть «Властелина Колец».
@@ -262,7 +262,7 @@
   best_age: 14
   length: long
   main_themes: [swashbuckling, injustice_repression]
-  tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, russian_history, royal_court, love_triangle]
+  tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, note_child_death, russian_history, royal_court, love_triangle]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -474,17 +474,17 @@
   age: [13, 17]
   best_age: 15
   length: short
-  main_themes: [guilt_conscience, injustice_repression]
+  main_themes: [injustice_repression]
   tags: [dreamer, quiet_observer, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, moderate, boy_lead, much_romance, dated, classic, school_curriculum, note_violence, balls_manors, russian_history]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
     Всю ночь влюблённый студент танцует с Варенькой и от счастья не может уснуть — а ранним утром слышит в поле у её дома флейту и барабан. На балу Иван Васильевич любил весь мир, и особенно Варенькиного отца, статного полковника, который так трогательно прошёлся с дочерью в мазурке. Теперь он идёт на звук и видит того же человека за другим занятием. Десять страниц об одном утре, после которого жизнь рассказчика пошла иначе.
   retellings:
-    guilt_conscience: >-
-      Студент не может доказать, что увиденное — зло: все вокруг считают это порядком. Но ему стыдно, и этого довольно, чтобы не участвовать.
     injustice_repression: >-
       Ночью на балу все кажутся добрыми и милыми, а утром в поле мучают солдата, и это считается порядком. Человека узнаёшь по тому, как он обходится с теми, кто не может ответить.
+    guilt_conscience: >-
+      Студент не может доказать, что увиденное — зло: все вокруг считают это порядком. Но ему стыдно, и этого довольно, чтобы не участвовать.
 
 - id: tomin-shel-po-gorodu-volshebnik
   title: "Шёл по городу волшебник"
@@ -518,8 +518,8 @@
   age: [11, 14]
   best_age: 12
   length: medium
-  main_themes: [unsafe_home]
-  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, step_parent, father, sea]
+  main_themes: [unsafe_home, divorce]
+  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, father, sea]
   confirmed_by: library-lists
   annotation: >-
     На островке, куда мама привезла Бленду и Эрика, есть маяк, скалы и один-единственный закон — слово смотрителя. Он мог бы заменить детям отца, от которого давно нет вестей из Америки, но воспитывать предпочитает страхом. Десятилетний Эрик заворожён маячной лампой и души не чает в ручной чайке, тринадцатилетней Бленде всё труднее молчать. Хлопнуть дверью и уйти здесь нельзя: за порогом со всех сторон холодное шведское море.
@@ -541,7 +541,7 @@
   length: medium
   main_themes: [emigration]
   tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, refugees, holocaust, second_world_war, foster_family, sea]
-  confirmed_by: http://netdenegnakino.ru/annika-tor-zamalchivanie-tolko-usugublyaet-trevogu.html
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Штеффи представляла себе Швецию с пляжами и зонтиками, а попала на голый каменный остров, похожий на край света. Идёт 1939 год, родители отправили её с младшей сестрой Нелли из Вены, подальше от нацистов, и обещали, что это ненадолго. Девочек селят в разные семьи. Нелли быстро начинает болтать по-шведски, а Штеффи достаются суровая тётя Марта, насмешки в школе и ожидание писем, в которых всё меньше надежды на скорую встречу.
   retellings:
@@ -591,7 +591,6 @@
   length: medium
   main_themes: [whodunit]
   tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, twist, ends_well, easy, boy_lead, no_romance, niche, note_death, note_bullying, closed_circle, cooking, cats, young_detectives]
-  confirmed_by: https://knizhnik.org/niki-tornton/otel-poslednij-shans-tajna-kletki-svetljachka/1
   annotation: >-
     Сет привык жаловаться на жизнь своей кошке и никак не ждал, что однажды она ответит. Собеседница нужна ему как никогда: поварёнка из глухого лесного отеля считают отравителем. Погиб как раз тот гость, который был к нему добр, а десерт для него Сет готовил своими руками. Хозяева заступаться не станут, их дочка только рада. Против мальчика — запертая столовая и компания волшебников, у каждого из которых свой секрет; за него — разве что тонкий поварской нюх.
   retellings:
@@ -612,7 +611,6 @@
   length: medium
   main_themes: [swashbuckling, unsolved_mystery]
   tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway]
-  confirmed_by: https://libok.net/writer/4481/kniga/21219/triz_djefri/klyuch_k_tayne/read
   annotation: >-
     Юный актёр одалживает незнакомцу рукопись новой пьесы Шекспира, а тот и не думает её возвращать. Пытаясь исправить свою оплошность, Питер добывает сонет с шифром, и след ведёт к заговору против королевы Елизаветы. Между тем ему самому лучше бы не привлекать внимания: в театр он попал, сбежав из родной деревни, где швырнул камень в знатного соседа. Есть что скрывать и его напарнику по имени Кит, которому подозрительно хорошо даются женские роли.
   retellings:
@@ -701,7 +699,7 @@
   best_age: 14
   length: long
   main_themes: [bullying, loneliness]
-  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, east_asia, team_of_friends, shyness, retold_tale]
+  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, east_asia, team_of_friends, shyness, retold_tale]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
   annotation: >-
     Семеро подростков играют в приставку и пьют чай в сказочном замке, старательно обходя вопрос, почему никто из них не в школе. Для Кокоро это спасение: после того, что устроили одноклассницы, ей страшно даже выйти на улицу, а сюда ведёт зеркало в её комнате. Вообще-то гостям положено искать ключ, который исполнит желание одного из них, — так объявила девочка в маске волка. Но весной замок закроется, а терять друг друга им хочется всё меньше.
@@ -814,7 +812,7 @@
   best_age: 16
   length: short
   main_themes: [first_love, heartbreak]
-  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, unrequited_love, love_triangle, father]
+  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, unrequited_love, love_triangle, father]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -837,7 +835,7 @@
   best_age: 13
   length: medium
   main_themes: [voyage, guilt_conscience]
-  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, runaway, drinking_parent, satire, heist]
+  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, runaway, drinking_parent, satire, heist]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сбежав от пьяницы-отца, Гек разыгрывает собственную гибель и уплывает вниз по Миссисипи. Плот с ним делит беглый раб Джим, за которого назначена награда. Днём они прячутся, ночью плывут мимо разбитых пароходов и городков, где соседи стреляют друг в друга, а потом на плот напрашиваются два мошенника — Король и Герцог. Гека с детства учили, что помогать беглому — страшный грех, и с каждой милей ему труднее решить, как быть.
@@ -884,7 +882,7 @@
   age: [11, 14]
   best_age: 11
   length: medium
-  main_themes: [swashbuckling, poverty]
+  main_themes: [poverty, injustice_repression]
   tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, royal_court, rich_and_poor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

@@ -190,7 +190,7 @@
   age: [13, 17]
   best_age: 14
   length: medium
-  main_themes: [first_love]
+  main_themes: [first_love, self_acceptance]
   tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, romantic_comedy, parent_loss, running_swimming, fashion]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -211,7 +211,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness]
+  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучший собеседник Лили сидит за той же партой в кабинете химии, только на другом уроке, и она понятия не имеет, кто это. Известны ей почерк, музыкальный вкус и обида на отца, который о нём забыл. Сама она доверяет спрятанным под партой письмам то, чего не говорит вслух: как устаёт от своей шумной семьи, как сочиняет песни и боится их показать. Вычислить незнакомца очень хочется. Страшно только, что он может оказаться совсем не тем, кого она себе вообразила.
@@ -274,7 +274,7 @@
   age: [11, 13]
   best_age: 11
   length: medium
-  main_themes: [unsafe_home]
+  main_themes: [unsafe_home, bullying]
   tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, father, mother, cooking]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -282,10 +282,10 @@
   retellings:
     unsafe_home: >-
       Тому, кто ищет повод для крика, не угодишь, как ни старайся. Мама с дочкой выясняют, что комнатка, где никого не боишься, лучше любого особняка.
-    bullying: >-
-      Обидное прозвище говорит только о тех, кто его придумал. Стоит девочке оказаться среди доброжелательных людей, и выясняется, что исправлять в ней было нечего.
     appearance: >-
       Девочке с именем Красавица каждый день объясняют, что оно ей не идёт. Среди добрых людей о её внешности почему-то никто не вспоминает.
+    bullying: >-
+      Обидное прозвище говорит только о тех, кто его придумал. Стоит девочке оказаться среди доброжелательных людей, и выясняется, что исправлять в ней было нечего.
 
 - id: uilson-saharnaya-vata
   title: "Сахарная вата"
@@ -341,7 +341,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, father, step_parent, dogs]
+  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, father, step_parent, dogs]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Папу Дэн Хоуп может видеть сколько угодно — достаточно включить телевизор. Вот только с экрана не спросишь, почему он за четыре года ни разу не позвонил. Одиннадцатилетний Дэн убеждён, что тут какое-то недоразумение и надо лишь как следует о себе напомнить. В ход идут электронные письма, а потом затеи одна нелепее другой. Дэн так занят этой осадой, что едва замечает перемены в собственном доме, где всё чаще бывает мамин новый друг.
@@ -406,7 +406,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse, growing_up]
-  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, disaster, friends_drifting, ecology, father]
+  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, disaster, friends_drifting, ecology, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Джулия идёт в школу под звёздами и ложится спать при ярком солнце: Земля вращается всё медленнее, а жить велено по старым часам. Конец света растянулся так надолго, что на его фоне приходится как-то взрослеть. Взрослые запасают консервы и косятся на соседей, живущих по солнцу. А девочка из Калифорнии думает о том, с кем теперь сидеть за обедом, говорить ли маме, что она узнала об отце, и заметит ли её молчаливый мальчик со скейтбордом.
@@ -430,7 +430,7 @@
   length: medium
   main_themes: [bullying, injustice_repression]
   tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village]
-  confirmed_by: https://litmir.club/br/?b=648397&p=1
+  confirmed_by: https://bookmix.ru/review.phtml?rid=263582
   annotation: >-
     Дорога в школу ведёт через лощину, и с недавних пор Аннабель там поджидает с палкой новенькая — Бетти. Осень 1943 года, тихие пенсильванские фермы, война где-то далеко. Выходки Бетти становятся всё опаснее, а вину она ловко сваливает на Тоби — молчаливого бродягу, вернувшегося с прошлой войны. Когда Бетти пропадает, подозрение падает на него. Аннабель в его вину не верит и решает спрятать его, хотя для этого придётся научиться лгать.
   retellings:
@@ -452,7 +452,7 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, poverty]
-  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, drinking_parent, father, mother, rich_and_poor, addiction]
+  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, father, mother, rich_and_poor, addiction]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На Рождество отец подарил Джаннетт планету Венеру, потому что на другие подарки денег не было. Он блестяще объяснял физику, обещал построить дом из стекла и пропивал последнее, а мама предпочитала рисовать, пока четверо детей искали, что поесть. Семья кочевала по пустыням, удирая от долгов, и осела в развалюхе в шахтёрском городке. Известная журналистка вспоминает, как они с братом и сёстрами задумали оттуда выбраться.
@@ -475,7 +475,7 @@
   length: medium
   main_themes: [comic_trouble, family_warmth]
   tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparents, heist, grandparent_loss, parent_expectations, cancer]
-  confirmed_by: https://bookz.ru/authors/uolliams-devid/book-babulia-bandiuga-627785/read.html?page=1
+  confirmed_by: https://beta.livelib.ru/review/2138302-babulyabandyuga-devid-edvard-uelyams
   annotation: >-
     Мальчик, который мечтает стать сантехником, и старушка, пропахшая капустой, собираются ограбить Тауэр. План придумал Бен: кому, как не ему, знать, куда ведут лондонские трубы. Ещё недавно пятничные вечера у бабушки казались ему наказанием, и он упрашивал родителей, помешанных на бальных танцах, забрать его домой. Но потом он заглянул в жестянку из-под печенья, увидел там россыпь украшений и услышал о бабушкиной молодости такое, что пятницы теперь ждёт не дождётся.
   retellings:
@@ -519,7 +519,6 @@
   length: long
   main_themes: [voyage, vocation]
   tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea]
-  confirmed_by: https://readnow.me/chi/sila-mechty-uotson?p=82
   annotation: >-
     В шестнадцать лет австралийка Джессика Уотсон вышла из Сиднея на маленькой розовой яхте, чтобы в одиночку обогнуть земной шар без единой остановки. Многие считали эту затею безумием, тем более что в пробном плавании она столкнулась с грузовым судном. Впереди — семь месяцев океана, мыс Горн, поломки и волны, которые кладут яхту мачтой в воду. Джессика рассказывает об этом сама, весело и без позы, вставляя страницы своего бортового блога.
   retellings:
@@ -563,7 +562,7 @@
   length: short
   main_themes: [real_scare]
   tags: [thinker, adventurer, investigation, uncanny_world, last_century, scary, funny, easy, man_lead, no_romance, niche, note_frightening, note_death, note_child_death, note_alcohol, soviet_life, camp, monsters, satire]
-  confirmed_by: http://vseskazki.su/eduard-uspenskij/krasnaya-ruka-chernaya-prostynya-zelenye-paltsy.html?start=2
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Начинающий сыщик Виктор Рахманин обнаруживает, что страшилки, которые дети рассказывают после отбоя, подозрительно похожи на свидетельские показания. Он расспрашивает ребят и узнаёт всё новые подробности про Красную Руку, Зелёные Глаза и пластинку, которую нельзя включать. Серьёзные люди в такое не верят. А потом на стене его собственной комнаты проступает красное пятно и звонит телефон.
   hooks:

@@ -9,7 +9,7 @@
   length: short
   main_themes: [family_warmth, comic_trouble]
   tags: [joker, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, niche, play, classic, note_alcohol, father, lies, soviet_life]
-  confirmed_by: http://casa-project.ru/knigi/kniga-starshij-syn.html
+  confirmed_by: https://fantlab.ru/work333222
   annotation: >-
     Опоздав на последнюю электричку, студент Бусыгин ищет, где согреться, и с подачи случайного приятеля выдаёт себя за внебрачного сына незнакомого человека. Расчёт простой: переночевать и удрать. Но немолодой музыкант Сарафанов верит сразу и радуется так, что сбежать невозможно, ведь его собственные дети как раз собрались разъехаться. Вдобавок самозванец влюбляется в «сестру». Комедия на одни сутки, в которой всё всерьёз.
   retellings:
@@ -50,7 +50,7 @@
   best_age: 13
   length: short
   main_themes: [loved_one_ill]
-  tags: [protector, family_home, real_world, set_today, moving, warm, easy, girl_lead, niche, note_illness, note_death, cancer, medicine]
+  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, medicine]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Когда один ребёнок в семье заболевает раком, другому достаётся странная роль: быть здоровым и не мешать. Машка в больнице, родители живут от анализа до анализа, а её старшая сестра обнаруживает, что отдала бы что угодно за обычную домашнюю перепалку. Геройствовать никто из них не умеет. Они путаются, устают, шутят невпопад и всё-таки делают то, что нужно сегодня. Автор повести — врач, которая сама лечит таких детей.
@@ -70,7 +70,7 @@
   best_age: 15
   length: short
   main_themes: [war]
-  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, teen_favourite, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl]
+  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Старшина Васков и пять девушек-зенитчиц уходят в лес перехватить двух немецких диверсантов. Диверсантов оказывается шестнадцать. Идёт 1942 год, вокруг карельские озёра и болота, подмоги нет, а пропустить врага к железной дороге нельзя. У Риты, Жени, Лизы, Сони и Гали за плечами своя короткая жизнь, и угрюмый старшина впервые понимает, как дороги ему эти неуставные бойцы.
@@ -90,7 +90,7 @@
   best_age: 16
   length: medium
   main_themes: [war]
-  tags: [protector, hard_times, past_era, real_world, last_century, moving, dark, gripping, ends_tragically, moderate, boy_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_content, note_hunger, note_illness, note_persecution, second_world_war]
+  tags: [protector, hard_times, past_era, real_world, last_century, moving, dark, gripping, ends_tragically, moderate, boy_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_content, note_hunger, note_illness, note_persecution, note_child_death, second_world_war]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лейтенант Коля Плужников прибывает в Брестскую крепость поздним вечером 21 июня 1941 года, и его даже не успевают внести в списки. Ему девятнадцать, он гордится новой формой и не знает здесь ни одного закоулка. Через несколько часов начнётся война. Фронт уйдёт далеко на восток, а в подвалах останутся жажда, темнота, хромая девушка Мирра и человек, которому никто не приказывал держаться.
@@ -156,7 +156,7 @@
   best_age: 12
   length: long
   main_themes: [unsolved_mystery, voyage]
-  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, sea, global_south, inventions, music]
+  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, note_alcohol, sea, global_south, inventions, music]
   confirmed_by: https://papmambook.ru/articles/3664
   annotation: >-
     Салли Джонс — отличный судовой механик, она умеет читать и печатать на машинке, но не говорит, потому что она горилла. В Лиссабоне её лучшего друга, моряка по прозвищу Старшой, сажают за убийство, которого он не совершал. Оставшись одна в городе, где за ней охотится толпа, Салли находит приют у певицы Аны и учится чинить гармони. А потом ниточка от оброненного медальона уводит её через моря, до самого дворца индийского махараджи.
@@ -259,6 +259,8 @@
       Аксён снова и снова перебирает прошлое: где сломалось? Ответа нет, а весна всё равно подступает.
     early_responsibility: >-
       Когда взрослым ни до чего нет дела, у младшего остаётся только брат. Ноша досталась Аксёну несправедливо, но в этой заботе видно лучшее, что в нём есть.
+    unsafe_home: >-
+      Мать пьёт, и дома некому спросить, ели ли сегодня дети. Вины Аксёна в этом нет, и повторять такую жизнь он не обязан.
 
 - id: verkin-gerda
   title: "Герда"
@@ -334,7 +336,7 @@
   age: [11, 16]
   best_age: 13
   length: long
-  main_themes: [survival]
+  main_themes: [survival, science]
   tags: [thinker, protector, animals_nature, journey, real_world, long_ago, inspiring, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_illness, desert_island, inventions, sea, pirates, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -342,10 +344,10 @@
   hooks:
     survival: >-
       Одна спичка, одно зерно и собачий ошейник. Через пару лет у этих пятерых будут хлеб, лифт и телеграф.
-    science: >-
-      Как добыть огонь стёклами от часов, измерить скалу шестом и сварить взрывчатку из того, что лежит под ногами.
     unsolved_mystery: >-
       Остров необитаем, это проверено. Тогда откуда в жарком дробинка?
+    science: >-
+      Как добыть огонь стёклами от часов, измерить скалу шестом и сварить взрывчатку из того, что лежит под ногами.
 
 - id: vesterfeld-urodina
   title: "Уродина"
@@ -509,7 +511,7 @@
   best_age: 12
   length: medium
   main_themes: [survival]
-  tags: [thinker, on_their_own, animals_nature, real_world, last_century, gripping, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_hunger, note_illness, desert_island, sea]
+  tags: [thinker, on_their_own, animals_nature, real_world, last_century, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_hunger, note_illness, desert_island, sea]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Читать про робинзонов весело, пока сам не сидишь на мокрых камнях без огня, еды и крыши. Саша Бараш жил с отцом при океанологической станции на Дальнем Востоке, а теперь он единственный житель островка, о котором ничего не знает: хватило одной волны, чтобы оказаться за бортом. Спросить совета не у кого, и каждую простую вещь в четырнадцать лет приходится изобретать заново. В предисловии автор пишет, что услышал эту историю от самого героя.
@@ -548,8 +550,8 @@
   best_age: 12
   length: short
   main_themes: [unsolved_mystery]
-  tags: [thinker, protector, investigation, school_life, real_world, set_today, thoughtful, easy, girl_lead, niche, note_war, young_detectives, second_world_war, small_town, books_writing]
-  confirmed_by: https://knijka.top/kompasgid/raznocvetniy-sneg
+  tags: [thinker, protector, investigation, school_life, real_world, set_today, thoughtful, easy, girl_lead, niche, note_war, note_death, young_detectives, second_world_war, small_town, books_writing]
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Делу о предательстве много десятков лет, приговор давно вынесла молва, а пересматривать его берутся школьники. Стася и её друг Ромка ходят в кружок при библиотеке, где Яков Семёнович приучает их ничего не принимать на веру. Так очередь доходит и до Старцева, чьё имя в городке со времён оккупации поминают недобрым словом. Сомневаться в этом не принято. Ребята всё-таки начинают задавать вопросы, и от их упорства теперь зависит память о человеке.
   retellings:
@@ -582,6 +584,8 @@
       Она после ограбления ждёт беды каждую секунду, он так же ждёт приступа. Гарантий нет, но выходить из дома можно, если кто-то рядом начеку.
     friendship: >-
       Днём эти двое терпеть друг друга не могут. А ночью, когда лиц не видно, рассказывают то, чего не говорили никому.
+    anxiety: >-
+      Одноклассница Свена после ограбления всё время ждёт новой беды. Легче ей становится, когда она впервые рассказывает об этом тому, кто тоже живёт настороже.
 
 - id: voltts-gips
   title: "Гипс"
@@ -593,7 +597,7 @@
   best_age: 12
   length: short
   main_themes: [divorce]
-  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, girl_lead, some_romance, sure_hit, note_illness, medicine, anger, mother]
+  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, medicine, anger, mother]
   confirmed_by: https://samokatbook.ru/obzory-i-recenzii/gips-anny-voltts-retsenziya-angeliny-babishovoy
   annotation: >-
     Сломанную руку кладут в гипс, и она срастается, — так почему бы не проделать то же самое с обручальными кольцами родителей? Двенадцатилетней Фитц этот план кажется не глупее, чем придуманная взрослыми жизнь на два дома. Всё нужное под рукой: младшую сестру привезли в больницу, за окнами снег, и семья застряла тут надолго. В коридорах находится и компания — Адам и Примула. Добыть гипс окажется гораздо проще, чем перестать злиться на маму.
@@ -613,7 +617,7 @@
   best_age: 12
   length: medium
   main_themes: [special_gift]
-  tags: [adventurer, rebel, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, note_violence, note_neglect, witches, slavic_folklore, team_of_friends]
+  tags: [adventurer, rebel, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, note_violence, note_neglect, note_death, witches, slavic_folklore, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двенадцатилетняя Ирка Хортица узнаёт, что она ведьма, от людей, которые её похитили. Ей обещают школу колдовства и защиту от опасных соперниц, и поверить в это очень хочется. Только у новых покровителей свои виды на её силу. Разбираться, кто кого использует, Ирке помогают друзья, Танька и Богдан. Действие идёт в современном городе на Днепре, а заговоры и нечисть пришли прямиком из украинских поверий. С этой книги начинается большой цикл.
@@ -676,7 +680,7 @@
   best_age: 15
   length: medium
   main_themes: [betrayal]
-  tags: [rebel, past_era, hard_times, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_illness, note_persecution, note_abduction, faith, father, antihero]
+  tags: [rebel, past_era, hard_times, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_illness, note_persecution, note_abduction, note_drugs, note_child_death, faith, father, antihero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     За один день студент Артур узнаёт, что его исповедь передали полиции, любимая считает его предателем, а самый близкий человек лгал ему всю жизнь. Юноша исчезает. Тринадцать лет спустя итальянские заговорщики приглашают к себе Овода — хромого, изуродованного шрамом насмешника, чьих памфлетов боятся все. Он возит через горы оружие и с необъяснимой яростью нападает на кардинала Монтанелли. Джемме всё чаще чудится в нём кто-то знакомый.
@@ -701,7 +705,6 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, adventurer, investigation, past_era, real_world, long_ago, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, young_detectives, fashion, ciphers, team_of_friends, spies]
-  confirmed_by: https://chitatnik.com/tayna-zavodnogo-vorobya-vudfayn
   annotation: >-
     Трудно доказать, что ты не воровка, если ты сирота без гроша и тебя последней видели на месте кражи. Софи лишается работы в шляпном отделе роскошного лондонского универмага, а полиция не спешит искать другого виноватого. Заступаются за неё люди, чьё слово тоже немного весит: начинающая актриса, мальчишка-носильщик и беглец из уличной банды. Вчетвером им предстоит выяснить, кому и зачем понадобился драгоценный заводной воробей.
   retellings:
@@ -762,7 +765,7 @@
   best_age: 15
   length: short
   main_themes: [temptation]
-  tags: [thinker, outsider, school_life, real_world, last_century, thoughtful, demanding, boy_lead, some_romance, niche, note_bullying, antihero, gifted, soviet_life, mind]
+  tags: [thinker, outsider, school_life, real_world, last_century, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, antihero, gifted, soviet_life, mind]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Школьник Валя Тряпишников изобрёл собственное боевое искусство: он изучает человека, находит больное место и бьёт туда шуткой. Втайне он зовёт себя Шутом и ведёт дневник побед в манере восточных мудрецов. Достаётся хамам, одноклассникам, учителям, и каждый удар кажется ему справедливым. Система продумана до мелочей, вот только живые люди в неё помещаются не всегда.

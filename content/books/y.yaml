@@ -163,7 +163,7 @@
   age: [14, 17]
   best_age: 15
   length: long
-  main_themes: [prejudice]
+  main_themes: [prejudice, injustice_repression]
   tags: [rebel, thinker, hard_times, school_life, family_home, real_world, set_today, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_violence, note_war, note_death, note_child_death, note_discrimination, note_illness, note_suicide_mention, note_sexual_violence, girls_rights, global_south, father, faith, refugees]
   confirmed_by: https://beta.livelib.ru/work/1005910588/reviews-ya-malala-kristina-lemb?page=2
   annotation: >-
@@ -171,7 +171,7 @@
   retellings:
     prejudice: >-
       Там, где рождению дочери не принято радоваться, отец вписал Малалу в родословную. Она выросла в уверенности, что парта положена и ей.
-    injustice_repression: >-
-      Вооружённые люди испугались школьницы, которая описывала, что видит. Произволу нужна тишина, поэтому даже один спокойный голос значит так много.
     fear_courage: >-
       Малала боится: проверяет по ночам замки и прячет учебники под шалью. Просто утром она всё равно идёт в школу.
+    injustice_repression: >-
+      Вооружённые люди испугались школьницы, которая описывала, что видит. Произволу нужна тишина, поэтому даже один спокойный голос значит так много.

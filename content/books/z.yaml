@@ -8,7 +8,7 @@
   best_age: 16
   length: medium
   main_themes: [against_the_system]
-  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_violence, note_death, note_loved_one_death, note_sexual_content, note_persecution, note_alcohol, note_suicide_mention, philosophy, literary_puzzle]
+  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, sure_hit, classic, school_curriculum, diary_form, note_violence, note_death, note_loved_one_death, note_sexual_content, note_persecution, note_alcohol, note_suicide_mention, philosophy, literary_puzzle]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
@@ -82,7 +82,7 @@
   length: short
   main_themes: [growing_up]
   tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, music]
-  confirmed_by: https://fictionbook.ru/author/aleksandra_zayiceva/devochke_v_share_vsyo_nipochyom2020_ru/
+  confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Когда дома опять ссорятся, можно сделать музыку погромче и представить, что вокруг тебя прозрачная стенка. Шестнадцатилетняя героиня так наловчилась, что почти не выходит из этого шара. Даже от имени она отделалась: в компании, где есть Будда, Каша и Спринга, её знают как Никто. С ними хорошо слушать русский рок и пропадать подальше от взрослых, ни за что не отвечая. Но отсидеться за стеклом от всего на свете не удавалось ещё никому.
   retellings:
