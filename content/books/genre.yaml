@@ -31,7 +31,7 @@
   best_age: 15
   length: medium
   main_themes: [intrigue]
-  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, norse_myths, royal_court, visible_difference, sea, antihero]
+  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, norse_myths, royal_court, visible_difference, sea, antihero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Принц Ярви родился с искалеченной рукой и готовился в советники, а не в воины. Но отец и брат убиты, и ему достаётся трон страны, где уважают только силу. Царствует он недолго: преданный своими, Ярви оказывается рабом на вёслах торговой галеры. Ни щита, ни меча ему не удержать, зато он знает языки, травы и людские слабости. С горсткой таких же беглецов он идёт через ледяную пустыню домой, потому что поклялся отомстить.
@@ -55,7 +55,7 @@
   age: [15, 17]
   best_age: 15
   length: long
-  main_themes: [quest]
+  main_themes: [quest, prejudice]
   tags: [rebel, journey, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_persecution, note_discrimination, note_sexual_violence, note_domestic_abuse, note_abduction, global_south, warrior_girl, epic_fantasy, enemies_to_lovers]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -170,7 +170,7 @@
   best_age: 15
   length: long
   main_themes: [intrigue, against_the_system]
-  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, royal_court, love_triangle, superheroes, rich_and_poor]
+  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, royal_court, love_triangle, superheroes, rich_and_poor]
   confirmed_by: https://beta.livelib.ru/review/1997251-alaya-koroleva-viktoriya-aveyard
   annotation: >-
     У семнадцатилетней воровки Мэры алая кровь, а значит, её ждут нищета и фронт. Правят страной Серебряные, которым послушны огонь, металл и чужие мысли. Попав в дворцовую прислугу, Мэра на глазах у всей знати выпускает молнию. Чтобы скрыть невозможное, король объявляет её потерянной аристократкой и обручает с младшим сыном. Она учится танцевать и лгать, тайком помогает повстанцам и никак не решит, которому из двух принцев можно довериться.
@@ -234,7 +234,7 @@
   best_age: 15
   length: medium
   main_themes: [great_evil, magic_love]
-  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, epic_fantasy, royal_court, love_triangle, monsters]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, note_war, epic_fantasy, royal_court, love_triangle, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сирота Алина Старкова чертит карты в армии Равки, страны, рассечённой надвое полосой тьмы. Когда на переправе чудовища хватают её друга Мала, из неё вырывается свет. Такого дара ждали столетиями. Алину увозят во дворец, к магам-гришам, где ею занимается сам Дарклинг, второй человек после царя. Вчерашней невидимке достаются шёлковый кафтан, зависть и надежды целого народа, но никто не спешит объяснить, как именно собираются применить её силу.
@@ -298,14 +298,14 @@
   age: [11, 14]
   best_age: 12
   length: medium
-  main_themes: [games]
+  main_themes: [games, guilt_conscience]
   tags: [adventurer, among_friends, future_science, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_illness, inside_game, friend_loss, medicine]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Бьянка и её лучший друг Лонни годами строили общий мир в «Майнкрафте», пока не попали в автокатастрофу. Она приходит в себя в больнице и не решается спросить, что с ним. Мальчик из соседней палаты показывает ей игру в очках виртуальной реальности, и там Бьянка встречает молчаливого персонажа, очень похожего на Лонни. Она отказывается выходить, пока не вытащит его. Но этот мир отзывается на мысли игрока, и мобы становятся тем злее, чем дольше она прячется от правды.
   retellings:
     guilt_conscience: >-
-      Бьянке становится легче дышать, только когда она вслух рассказывает, что произошло в машине.
+      Бьянка готова без конца сражаться с мобами, лишь бы не говорить об аварии. Но в игре от этого разговора не спрятаться.
   hooks:
     games: >-
       В этой версии игры монстров порождают твои собственные страхи, и за Бьянкой повсюду ходит эндермен со шрамом.
@@ -342,7 +342,7 @@
   best_age: 15
   length: medium
   main_themes: [real_scare]
-  tags: [adventurer, outsider, new_school_moving, investigation, uncanny_world, set_today, scary, gripping, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_domestic_abuse, note_sexual_violence, note_frightening, note_alcohol, ghosts, witches]
+  tags: [adventurer, outsider, new_school_moving, investigation, uncanny_world, set_today, scary, gripping, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_domestic_abuse, note_sexual_violence, note_frightening, note_alcohol, note_profanity, ghosts, witches]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Семнадцатилетний Кас унаследовал от отца нож и ремесло: он упокаивает призраков, которые убивают людей. Очередная наводка приводит его в канадский город, к дому Анны. В 1958 году её убили в вечер школьных танцев, и с тех пор она в платье, с которого капает кровь, разрывает каждого, кто переступит порог. Каса она почему-то отпускает. Привыкший работать один, он вынужден принять помощь одноклассников, чтобы узнать, кто сделал Анну чудовищем.
@@ -355,15 +355,15 @@
 - id: bobylyova-vyurki
   title: "Вьюрки"
   author: Дарья Бобылёва
-  year: 2018
+  year: 2017
   original_language: ru
   genre: horror
   age: [16, 17]
   best_age: 17
   length: medium
   main_themes: [real_scare, myths]
-  tags: [outsider, quiet_observer, summer_holidays, uncanny_world, set_today, scary, dark, twist, ends_bittersweet, moderate, woman_lead, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_frightening, note_mental_illness, note_suicide_mention, slavic_folklore, village, monsters]
-  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  tags: [outsider, quiet_observer, summer_holidays, uncanny_world, set_today, scary, dark, twist, ends_bittersweet, moderate, woman_lead, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_frightening, note_mental_illness, note_suicide_mention, note_profanity, slavic_folklore, village, monsters]
+  confirmed_by: https://www.mirf.ru/book/darya-bobyleva-vyurki/
   annotation: >-
     Однажды утром из дачного посёлка Вьюрки пропадает выезд: на месте дороги стоит лес. Связи нет, лето не кончается, а ушедшие за помощью возвращаются не совсем собой. С реки кто-то зовёт знакомыми голосами, в огородах и сараях заводится то, чему не подобрать названия. Дачники созывают собрания и закатывают банки, и только нелюдимая рыбачка Катя узнаёт в новых соседях существ из бабушкиных рассказов. Каждая глава — отдельная страшная история одного участка.
   hooks:
@@ -403,8 +403,8 @@
   age: [14, 17]
   best_age: 16
   length: long
-  main_themes: [time_travel]
-  tags: [dreamer, journey, past_era, magic_nearby, set_today, long_ago, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_discrimination, note_war, note_sexual_content, sea, music, ciphers, mother]
+  main_themes: [time_travel, magic_love]
+  tags: [dreamer, journey, past_era, magic_nearby, set_today, long_ago, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_discrimination, note_war, note_sexual_content, note_persecution, sea, music, ciphers, mother]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Юную скрипачку Этту прямо с концерта в Нью-Йорке утаскивают в проход между эпохами, и она приходит в себя на паруснике в 1776 году. Её мать, как выясняется, сбежала из семьи путешественников во времени и спрятала бесценную астролябию. Глава могущественного клана даёт Этте считаные дни, чтобы её найти. Вместе с Николасом, моряком, родившимся в рабстве, она идёт по маминым подсказкам через Лондон под бомбами, джунгли Ангкора и старый Дамаск.
@@ -426,7 +426,7 @@
   best_age: 17
   length: long
   main_themes: [deadly_game, against_the_system]
-  tags: [rebel, school_life, on_their_own, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_discrimination, note_hunger, note_abduction, note_animal_death, note_alcohol, note_profanity, rich_and_poor, spies, greek_myths]
+  tags: [rebel, school_life, on_their_own, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_discrimination, note_hunger, note_abduction, note_animal_death, note_alcohol, note_profanity, note_suicide, rich_and_poor, spies, greek_myths]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Шестнадцатилетний Дэрроу из касты алых бурит недра Марса и верит, что готовит планету для будущих поколений. После казни жены он узнаёт, что наверху давно стоят города, а его народ просто держат в рабстве. Подпольщики перекраивают его тело и отправляют в училище для золотых, будущих хозяев Солнечной системы. Учёба там одна: двенадцать братств с замками воюют, пока не останется победитель. Чтобы разрушить этот мир, Дэрроу должен стать в нём лучшим.
@@ -465,7 +465,7 @@
   best_age: 16
   length: medium
   main_themes: [magic_creatures]
-  tags: [thinker, rebel, journey, big_passion, investigation, magic_world, timeless, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_animal_death, note_abduction, note_mental_illness, dragons, biology, girls_rights, mountains, balls_manors]
+  tags: [thinker, rebel, journey, big_passion, investigation, magic_world, timeless, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_animal_death, note_abduction, note_mental_illness, note_discrimination, dragons, biology, girls_rights, mountains, balls_manors]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Знаменитая исследовательница драконов Изабелла на старости лет пишет мемуары. В семь лет она законсервировала в уксусе первого крошечного дракончика и с тех пор интересовалась совсем не тем, чем положено леди. Мужа она выбирала по библиотеке и уговорила его взять её в экспедицию. В глухой горной деревне учёных ждут холод, неприветливые жители и загадка: местные драконы вдруг начали нападать на людей. Мир романа похож на Европу XIX века.
@@ -529,7 +529,7 @@
   best_age: 17
   length: long
   main_themes: [space]
-  tags: [thinker, journey, future_science, set_in_future, thoughtful, gripping, twist, ends_well, demanding, creature_lead, man_lead, some_romance, niche, note_death, note_violence, note_war, note_illness, note_discrimination, note_abduction, note_animal_death, note_mental_illness, biology, aliens, disaster]
+  tags: [thinker, journey, future_science, set_in_future, thoughtful, gripping, twist, ends_well, demanding, creature_lead, man_lead, some_romance, niche, note_death, note_violence, note_war, note_illness, note_discrimination, note_abduction, note_animal_death, note_mental_illness, note_profanity, biology, aliens, disaster]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Доктор Керн собиралась заселить далёкую планету обезьянами и ускорить их развитие особым вирусом. Обезьяны не долетели, и вирус достался паукам. Поколение за поколением они обретают язык, города, веру и науку, совсем не похожие на наши. Тем временем к планете ползёт ветшающий ковчег с последними людьми, и историк Холстен, просыпаясь раз в столетия, видит, как дичают его спутники. Другого дома нет ни у тех, ни у других.
@@ -593,7 +593,7 @@
   age: [11, 13]
   best_age: 11
   length: medium
-  main_themes: [myths]
+  main_themes: [myths, quest]
   tags: [joker, dreamer, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, global_south, lies, girls_friendship, afterlife]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -662,7 +662,7 @@
   best_age: 16
   length: long
   main_themes: [whodunit, magic_creatures]
-  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, teen_favourite, note_death, note_violence, note_abduction, note_alcohol, cats, monsters]
+  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, cats, monsters]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Петербург, 1982 год, Российская империя никуда не делась. Граф Гермес Аверин, колдун и частный сыщик, берётся за дела, в которых замешаны дивы — духи-людоеды, служащие людям, пока хозяин не даст слабину. Во время одного расследования он ловит сильного дива в облике драного кота и оставляет его у себя под именем Кузя. В книге три дела, и от одного к другому опасный слуга всё больше становится напарником, хотя все знают, что дружить с дивом нельзя.
@@ -703,7 +703,7 @@
   age: [14, 17]
   best_age: 14
   length: medium
-  main_themes: [games]
+  main_themes: [games, thriller]
   tags: [adventurer, thinker, among_friends, journey, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, niche, note_suicide, note_death, note_child_death, note_violence, note_abduction, note_frightening, inside_game, hackers, cyberpunk, team_of_friends]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -711,8 +711,8 @@
   hooks:
     games: >-
       Трое друзей умеют править код игры прямо на бегу. На этих уровнях читы перестают работать.
-    robots: >-
-      Как понять, что перед тобой программа, если она шутит, боится и сама считает себя живой?
+    thriller: >-
+      Раньше гибель в игре значила, что пора вставать и идти ужинать. Теперь она может оказаться настоящей, а отказаться от задания нельзя.
 
 - id: dyakov-k-svetu
   title: "К свету"
@@ -726,7 +726,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [dreamer, journey, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_hunger, note_illness, note_alcohol, note_abduction, monsters, disaster, father]
+  tags: [dreamer, journey, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_hunger, note_illness, note_alcohol, note_abduction, note_profanity, monsters, disaster, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Двенадцатилетний сирота Глеб вырос в петербургском метро после ядерной войны и никогда не видел неба. Угрюмый сталкер Таран соглашается вести опасную экспедицию и в уплату неожиданно требует его себе в ученики. Со стороны Кронштадта замечен свет: может быть, за выжившими пришёл корабль. Отряд идёт через заросший, полный мутантов город и дамбу, теряя бойцов одного за другим, и всё больше похоже, что виноваты в этом не только чудовища.
@@ -829,7 +829,7 @@
   age: [12, 16]
   best_age: 14
   length: medium
-  main_themes: [time_travel]
+  main_themes: [time_travel, magic_love]
   tags: [joker, past_era, summer_holidays, magic_nearby, set_today, long_ago, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_abduction, note_illness, note_alcohol, balls_manors]
   annotation: >-
     Семнадцатилетняя Анна проводит каникулы в Венеции и на лодочном параде падает в канал. Красивый незнакомец втаскивает её в красную гондолу, и в себя она приходит в 1499 году. Обратный путь откроется не раньше новолуния, а то и вовсе не откроется, пока она не выполнит здесь какую-то задачу. Без шампуня, телефона и малейших познаний в истории Анна ввязывается в заговор, от которого зависит будущее города, и всё чаще ждёт появления своего спасителя.
@@ -873,7 +873,7 @@
   best_age: 16
   length: medium
   main_themes: [real_scare]
-  tags: [quiet_observer, dreamer, family_home, uncanny_world, last_century, scary, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_suicide, note_death, note_animal_death, note_domestic_abuse, note_frightening, note_sexual_content, note_child_death, monsters, witches, magical_realism, village, cats]
+  tags: [quiet_observer, dreamer, family_home, uncanny_world, last_century, scary, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_suicide, note_death, note_animal_death, note_domestic_abuse, note_frightening, note_sexual_content, note_child_death, note_loved_one_death, monsters, witches, magical_realism, village, cats]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Приехав на похороны, мужчина садится у старого пруда и вспоминает весну, когда ему было семь. Соседская девочка Лэтти уверяла тогда, что этот пруд — океан. Смерть квартиранта разбудила в округе нечто древнее, и мальчик нечаянно принёс это домой. Теперь у него новая няня, красивая и ласковая, которую обожает сестра и во всём слушается отец. Помочь могут только три женщины с фермы в конце дороги, а до неё ещё надо добежать.
@@ -984,7 +984,7 @@
     В Париже, где революция провалилась, ночным городом правят девять преступных гильдий. Нина ещё девочкой вступает в Гильдию воров, чтобы спасти сестру, которую отец продал работорговцу по прозвищу Тигр. Она способна пробраться куда угодно, хоть в спальню наследника престола, хоть в самую страшную тюрьму. Когда Тигр кладёт глаз и на её названую сестру, Нина решает столкнуть гильдии между собой. Герои позаимствованы из «Отверженных» Гюго.
   retellings:
     siblings: >-
-      Ради одной сестры Нина почти готова пожертвовать другой и вовремя понимает, что такой ценой никого не спасают.
+      У Нины две сестры, родная и названая, и страшнее любого врага вопрос, можно ли спасать одну ценой другой.
   hooks:
     intrigue: >-
       Вступительный взнос в гильдию: камень с шеи спящего принца. Дальше задания будут потруднее.
@@ -1213,6 +1213,7 @@
   length: medium
   main_themes: [special_gift]
   tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, superheroes, ordinary_hero, east_asia]
+  confirmed_by: https://dzen.ru/a/ZQNg2clvPQiHrqhs
   annotation: >-
     Почти у всех людей есть сверхспособности, а школьник Идзуку Мидория родился без них. Он всё равно мечтает стать героем и исписывает тетради разборами чужих приёмов под насмешки класса. Однажды он бросается спасать своего главного обидчика, пока профессионалы стоят в стороне, и это видит величайший герой страны. Всемогущий готов передать мальчику свою силу. До экзамена в академию десять месяцев, а неподготовленное тело она просто разорвёт. Первая книга манги.
   retellings:
@@ -1304,10 +1305,10 @@
   annotation: >-
     Клара — Искусственная Подруга, робот на солнечных батареях. Из витрины магазина она изучает прохожих, пока её не выбирает четырнадцатилетняя Джози. Девочка тяжело больна после процедуры, которая должна была открыть ей дорогу в будущее, и у её матери есть на Клару особые планы. Сама Клара понимает в людях не всё, но замечает больше них. Она верит, что Солнце способно исцелять, и решает договориться с ним о Джози.
   retellings:
-    big_questions: >-
-      Можно выучить походку, голос и мысли человека, но не скопируешь того, что живёт в любящих его.
     loved_one_ill: >-
       Рядом с больной Джози каждый боится по-своему, а Клара просто остаётся в комнате и не перестаёт надеяться.
+    big_questions: >-
+      Можно выучить походку, голос и привычки человека. Останется ли в нём что-то, чего не скопируешь?
   hooks:
     robots: >-
       Рассказчица видит мир разбитым на квадраты, молится Солнцу в старом сарае и любит вернее всех людей в этой книге.
@@ -1369,7 +1370,7 @@
   tags: [rebel, new_school_moving, future_science, set_in_future, gripping, warm, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_hunger, note_discrimination, note_corporal_punishment, note_sexual_violence, note_mental_illness, royal_court, love_triangle, rich_and_poor, fame]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
-    Семнадцатилетняя певица Америка из небогатой касты попадает в число тридцати пяти девушек, среди которых принц перед телекамерами выберет жену. Ей корона не нужна: она любит Аспена, который только что с ней порвал. При первой же встрече Америка накричит на принца Максона, а потом предложит сделку: она станет ему другом и советчицей, а он оставит её во дворце, пока семье идут выплаты. Беда в том, что принц оказывается совсем не таким, как на экране.
+    Семнадцатилетняя певица Америка из небогатой касты попадает в число тридцати пяти девушек, среди которых принц перед телекамерами выберет жену. Ей корона не нужна: она любит Аспена, который только что с ней порвал. При первой же встрече Америка кричит на принца Максона, а потом предлагает сделку: она станет ему другом и советчицей, а он оставит её во дворце, пока семье идут выплаты. Беда в том, что принц оказывается совсем не таким, как на экране.
   hooks:
     first_love: >-
       Тридцать четыре девушки приехали за принцем. Тридцать пятая честно говорит ему, что осталась ради еды.
@@ -1387,7 +1388,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_school, self_acceptance]
-  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, ordinary_hero, in_shadow, parent_expectations]
+  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, ordinary_hero, in_shadow, parent_expectations]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Келлену вот-вот исполнится шестнадцать, он сын великого мага, а его собственная магия почти угасла. Если он провалит испытания, то станет слугой у своей же одарённой младшей сестры. Первую дуэль он пытается выиграть чистым блефом и едва остаётся жив. Спасает его насмешливая чужестранка с колодой острых стальных карт. Рядом с ней и со свирепым белкокотом Келлен начинает задавать вопросы о том, на чём держится величие его народа.
@@ -1410,6 +1411,7 @@
   length: long
   main_themes: [space, robots]
   tags: [rebel, thinker, journey, hard_times, future_science, set_in_future, gripping, scary, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_war, note_frightening, note_illness, note_suicide, note_alcohol, hackers, disaster, zombies]
+  confirmed_by: https://dzen.ru/a/ZMp6LClvySAN1FLm
   annotation: >-
     Утром Кэди бросила Эзру, а днём их планету разбомбила корпорация-конкурент. Бывшие оказываются на разных кораблях с беженцами, за которыми идёт вражеский дредноут. На одном из судов вспыхивает вирус, превращающий людей в убийц, а повреждённый искусственный интеллект флагмана начинает сам решать, кем пожертвовать. Командование лжёт, и Кэди взламывает сеть. Роман собран как досье: чаты, рапорты, схемы, расшифровки камер и мысли сходящей с ума машины.
   hooks:
@@ -1472,7 +1474,7 @@
   best_age: 17
   length: long
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, teen_favourite, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, ghosts, drinking_parent, father, mountains]
+  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, ghosts, drinking_parent, father, mountains]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Джек Торранс нанимается зимним смотрителем в горный отель «Оверлук» и привозит туда жену и пятилетнего сына Дэнни. Мальчик слышит чужие мысли и видит то, что осталось в номерах от прежних постояльцев. Джек недавно бросил пить и надеется дописать пьесу и склеить семью. Снег заваливает единственную дорогу, по ночам сам собой ходит лифт, в пустом зале слышен бал. Отелю нужен Дэнни, и подбирается он к нему через того, кого мальчик любит больше всех.
@@ -1497,6 +1499,7 @@
   length: long
   main_themes: [magic_school, loneliness]
   tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, east_asia, team_of_friends, combat_sports]
+  confirmed_by: https://dzen.ru/a/aRNHMGBKz1tRnMF9
   annotation: >-
     Двенадцатилетний Наруто — худший ученик академии ниндзя и главный хулиган деревни. Взрослые сторонятся сироты, потому что в нём запечатан Девятихвостый лис, когда-то разоривший эти места. Сам он громко обещает стать хокагэ, первым среди ниндзя, чтобы все его наконец признали. Для начала придётся сработаться с надменным отличником Саскэ и влюблённой в того Сакурой и отнять бубенчик у вечно опаздывающего наставника. Первая книга длинной манги.
   retellings:
@@ -1518,7 +1521,7 @@
   best_age: 17
   length: medium
   main_themes: [unsolved_mystery, other_world]
-  tags: [quiet_observer, thinker, on_their_own, investigation, magic_world, set_today, thoughtful, twist, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, diary_form, note_death, note_abduction, note_mental_illness, note_child_death, note_profanity, dark_academia, literary_puzzle, sea]
+  tags: [quiet_observer, thinker, on_their_own, investigation, magic_world, set_today, thoughtful, twist, ends_bittersweet, moderate, man_lead, no_romance, niche, diary_form, note_death, note_abduction, note_mental_illness, note_child_death, note_profanity, dark_academia, literary_puzzle, sea]
   confirmed_by: https://fantlab.ru/work1207613?page=1&page=2
   annotation: >-
     Пиранези живёт в бесконечном Доме, где залы полны статуй, внизу ходят приливы, а наверху плывут облака. Он ловит рыбу, ведёт дневник и совершенно счастлив. Кроме него, в мире есть один живой человек, Другой, который появляется дважды в неделю в хорошем костюме. Однажды тот предупреждает: в Дом может прийти кто-то ещё, и говорить с ним нельзя. Пиранези перечитывает старые тетради и находит записи своим почерком, которых не помнит.
@@ -1583,7 +1586,7 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [outsider, family_home, uncanny_world, set_today, scary, gripping, dark, ends_tragically, easy, boy_lead, girl_lead, no_romance, teen_favourite, short_stories, note_child_death, note_violence, note_frightening, note_abduction, note_dieting, note_bullying, note_suicide_mention, monsters]
+  tags: [outsider, family_home, uncanny_world, set_today, scary, gripping, dark, ends_tragically, easy, boy_lead, girl_lead, no_romance, teen_favourite, short_stories, note_child_death, note_violence, note_frightening, note_abduction, note_dieting, note_bullying, note_suicide_mention, note_death, monsters]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Три страшные повести из мира «Пяти ночей у Фредди» о подростках, чьи желания сбылись. Освальд скучает в умирающем городке, пока не прячется в старом бассейне с шариками и не выныривает в 1985 году. Сара мечтает стать красавицей и находит на свалке куклу-робота, готовую помочь. Милли любит рассуждать о смерти и, сбежав с семейного праздника, забирается внутрь механического медведя. Каждую историю можно прочесть за вечер, и хороший конец обещан не всем.
@@ -1603,7 +1606,7 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, thriller]
-  tags: [rebel, investigation, future_science, set_today, gripping, twist, scary, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_frightening, note_war, note_alcohol, note_suicide_mention, small_town, monsters]
+  tags: [rebel, investigation, future_science, set_today, gripping, twist, scary, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_frightening, note_war, note_alcohol, note_suicide_mention, note_profanity, small_town, monsters]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Агент Итан Бёрк едет искать двух пропавших коллег и после аварии приходит в себя в открыточном горном городке. Документы и телефон исчезли, до жены не дозвониться. Шериф не спешит помогать, медсестра слишком настойчиво зовёт обратно в палату, а единственная дорога из города приводит в него же. За лесом тянется ограда под током. Итан уже не уверен в собственном рассудке, но намерен выяснить, кого она держит внутри и что находится снаружи.
@@ -1623,7 +1626,7 @@
   best_age: 16
   length: medium
   main_themes: [thriller, other_world]
-  tags: [thinker, journey, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, man_lead, some_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_content, note_alcohol, note_drugs, note_illness, note_child_death, note_suicide_mention, maths_physics]
+  tags: [thinker, journey, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, man_lead, some_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_content, note_alcohol, note_drugs, note_illness, note_child_death, note_suicide_mention, note_profanity, maths_physics]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Преподаватель физики Джейсон Дессен выходит вечером из дома, и его похищает человек в маске. Очнувшись, он узнаёт, что он великий учёный, никогда не был женат и сына у него нет. Это тот же Чикаго, но жизнь в нём пошла иначе: пятнадцать лет назад здешний Джейсон выбрал науку вместо семьи и построил куб, открывающий двери в параллельные миры. Чтобы вернуться к своим, нужно найти одну дверь из бесконечного множества, а попыток остаётся всё меньше.
@@ -1665,6 +1668,7 @@
   length: long
   main_themes: [real_scare]
   tags: [protector, family_home, investigation, magic_world, uncanny_world, timeless, scary, dark, twist, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_frightening, note_animal_death, note_alcohol, note_sexual_content, note_mental_illness, retold_tale, ghosts, sea, sibling_loss, balls_manors, step_parent]
+  confirmed_by: https://dzen.ru/a/Xqbe4UMlFxprTjpg
   annotation: >-
     Аннали живёт в герцогском замке на Солёных островах. Сестёр было двенадцать, но четыре погибли одна за другой, и соседи шепчутся о проклятии. Устав от траура, девушки находят тайную дверь и каждую ночь уходят через неё на роскошные балы, стаптывая туфли до дыр. Одна Аннали не верит, что последняя смерть была случайной. Младшая сестрёнка рисует покойниц такими, какими не могла их видеть, а сама она уже не всегда отличает явь от морока.
   hooks:
@@ -1728,7 +1732,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love, quest]
-  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, fashion, east_asia, royal_court, girls_rights]
+  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, note_war, fashion, east_asia, royal_court, girls_rights]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Майя шьёт лучше всех в семье, но девушке не стать императорским портным. Когда больного отца вызывают во дворец, она едет туда под именем брата. Среди двенадцати мастеров, готовых на любую подлость, её секрет быстро разгадывает придворный чародей. А последнее задание и вовсе невыполнимо: невеста императора требует три платья из смеха солнца, слёз луны и крови звёзд. За ними придётся идти через пустыню и горы, взяв с собой бабушкины волшебные ножницы.
@@ -1796,6 +1800,7 @@
   length: medium
   main_themes: [special_gift, thriller]
   tags: [outsider, school_life, new_school_moving, future_science, set_today, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_abduction, note_war, superheroes, aliens, small_town, dogs]
+  confirmed_by: https://irecommend.ru/content/kniga-ot-kotoroi-ne-otorvatsya-ono-vam-nado
   annotation: >-
     Девять детей с погибшей планеты прячутся на Земле, и убить их можно только по порядку номеров. Трое уже мертвы. Четвёртому пятнадцать, и под именем Джон Смит он приезжает с наставником в очередной городок в Огайо. Правило одно: не выделяться. Но в первый же школьный день у него начинают светиться ладони, а потом появляются друг, помешанный на пришельцах, приблудный пёс и девушка, из-за которой он впервые отказывается бежать.
   hooks:
@@ -1879,7 +1884,7 @@
   best_age: 17
   length: long
   main_themes: [space]
-  tags: [thinker, investigation, hard_times, future_science, set_today, last_century, thoughtful, twist, dark, ends_bittersweet, demanding, man_lead, woman_lead, no_romance, sure_hit, note_suicide, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_alcohol, aliens, maths_physics, east_asia, inside_game]
+  tags: [thinker, investigation, hard_times, future_science, set_today, last_century, thoughtful, twist, dark, ends_bittersweet, demanding, man_lead, woman_lead, no_romance, niche, note_suicide, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_alcohol, aliens, maths_physics, east_asia, inside_game]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В годы китайской «культурной революции» астрофизик Е Вэньцзе теряет отца и попадает на секретную базу с гигантской антенной. Сорок лет спустя инженер Ван Мяо начинает видеть перед глазами обратный отсчёт. Эксперименты по всему миру дают бессмысленные результаты, учёные гибнут, а след ведёт в компьютерную игру о планете, где солнце встаёт когда захочет. Вместе с грубоватым полицейским Ван выясняет, как всё это связано с давним решением одной женщины.
@@ -1971,7 +1976,7 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [thinker, big_passion, future_science, magic_world, set_in_future, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, note_violence, note_abduction, inside_game, hackers, ordinary_hero]
+  tags: [thinker, big_passion, future_science, magic_world, set_in_future, gripping, inspiring, ends_well, easy, man_lead, no_romance, niche, note_violence, note_abduction, inside_game, hackers, ordinary_hero]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Программист Дмитрий Махан на спор взламывает городскую систему и получает восемь лет. Срок в будущем отбывают в капсуле, добывая руду в онлайн-игре «Барлиона». Ему назначают непопулярный класс шамана и профессию ювелира, а болевые фильтры отключают. На медном руднике есть дневная норма, крысы, надзиратель-орк и соседи-уголовники. Чтобы выбраться в большой игровой мир, нужно заработать уважение охраны, и Махан ищет в правилах то, чего не заметили другие.
@@ -1990,7 +1995,7 @@
   best_age: 16
   length: medium
   main_themes: [whodunit]
-  tags: [rebel, thinker, investigation, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_drugs, note_mental_illness, note_discrimination, serial_killer, medicine, girls_rights, balls_manors, enemies_to_lovers]
+  tags: [rebel, thinker, investigation, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_drugs, note_mental_illness, note_discrimination, note_suicide, serial_killer, medicine, girls_rights, balls_manors, enemies_to_lovers]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лондон, 1888 год. Семнадцатилетняя Одри Роуз, дочь лорда, тайком от отца учится судебной медицине в лаборатории дяди. Когда на стол для вскрытий одна за другой попадают женщины, убитые в Уайтчепеле, она решает найти преступника сама. Помогает ей дядин ученик Томас Крессуэлл, блестящий и невыносимо самодовольный. Улики ведут из трущоб в приличные кварталы и подбираются всё ближе к людям, которых Одри Роуз знает с детства.
@@ -2076,7 +2081,7 @@
     Кэтрин, дочь маркиза, печёт лучшие пирожные в Червонном королевстве и мечтает открыть кондитерскую. У родителей планы другие: к ней вот-вот посватается глуповатый добряк Король. На балу, с которого она пытается сбежать, Кэтрин встречает нового придворного шута. Начинаются тайные свидания и безумные чаепития, а по стране тем временем рыщет Бармаглот. Это история о том, какой была Червонная Королева задолго до появления Алисы.
   retellings:
     parents_conflict: >-
-      Родители Кэтрин желают ей самого лучшего и слишком поздно догадываются спросить, что сделало бы её счастливой.
+      Родители желают Кэтрин самого лучшего и так в этом уверены, что не спрашивают, чего хочет она сама.
   hooks:
     magic_love: >-
       Ты знаешь, что однажды она закричит про головы с плеч. И всё равно до последней главы надеешься на шута и лимонные пирожные.
@@ -2184,7 +2189,7 @@
     Каждый год в море бросают невесту для Морского бога, чтобы унять бури. Когда выбор падает на любимую её брата, шестнадцатилетняя Мина прыгает в волны вместо неё. В Царстве духов она находит бога спящим заколдованным сном, а красная нить судьбы неожиданно связывает её с его суровым стражем Шином. На то, чтобы снять проклятие, у смертной есть месяц. Помогают ей трое неунывающих духов и бабушкины сказки. Роман вырос из корейского предания о Сим Чхон.
   retellings:
     family_warmth: >-
-      Даже на дне моря Мину берегут те, кого помнили и поминали у неё дома.
+      В море Мина прыгает ради брата, а в Царстве духов держится тем, чему её научила бабушка.
   hooks:
     myths: >-
       Над крышами плывут киты, по реке спускаются бумажные кораблики с молитвами, а душу Мины уносят в клетке, превратив в сороку.
@@ -2250,6 +2255,7 @@
   length: medium
   main_themes: [special_gift, comic_trouble]
   tags: [joker, future_science, set_today, funny, gripping, ends_well, easy, man_lead, no_romance, teen_favourite, graphic_novel, note_violence, note_death, superheroes, absurd, satire, monsters, east_asia]
+  confirmed_by: https://www.mirf.ru/?p=69574
   annotation: >-
     Сайтама три года тренировался, облысел и стал таким сильным, что любого монстра укладывает с одного удара. Теперь ему невыносимо скучно. Никто не знает его имени, злодеи не успевают договорить свои речи, а по-настоящему волнует его только распродажа в супермаркете. В ученики к нему напрашивается серьёзнейший киборг Генос, уверенный, что у такой мощи есть великий секрет. Манга смеётся над всеми штампами супергероики, а драки в ней нарисованы всерьёз.
   hooks:
@@ -2331,7 +2337,7 @@
   best_age: 12
   length: short
   main_themes: [animal_heroes]
-  tags: [protector, journey, animals_nature, magic_world, timeless, gripping, ends_well, easy, creature_lead, no_romance, niche, graphic_novel, note_animal_death, note_violence, note_abduction, knights, wild_animals]
+  tags: [protector, journey, animals_nature, magic_world, timeless, gripping, ends_well, easy, creature_lead, no_romance, niche, graphic_novel, note_animal_death, note_violence, note_abduction, note_death, knights, wild_animals]
   confirmed_by: https://www.mirf.ru/comics/myshinaya-gvardiya-osen-1152/
   annotation: >-
     Мыши прячут свои города в корнях и скалах, а дороги между ними охраняют гвардейцы в плащах. Трое из них, Саксон, Кензи и юный Лиам, отправляются искать пропавшего торговца зерном. В его повозке обнаруживается тайный план главной крепости: среди своих есть предатель. Пока друзья идут по следу, к стенам уже движется войско под знаменем легендарного героя. Комикс нарисован так подробно, что видна каждая травинка, и воюют в нём всерьёз.
@@ -2430,16 +2436,16 @@
   age: [12, 16]
   best_age: 13
   length: long
-  main_themes: [myths]
+  main_themes: [myths, quest]
   tags: [joker, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_animal_death, norse_myths, afterlife, team_of_friends, blind_deaf]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Магнус два года живёт на улицах Бостона, а в день шестнадцатилетия узнаёт, что он сын скандинавского бога, и тут же гибнет в схватке с огненным великаном. На этом всё только начинается: валькирия доставляет его в Вальгаллу, которая оказывается гигантским отелем для павших героев. Через считаные дни волк Фенрир может порвать путы и начать Рагнарёк. Искать древний меч с Магнусом отправляются уволенная валькирия, глухой эльф и гном, помешанный на моде.
   hooks:
-    quest: >-
-      По веткам Мирового древа можно попасть в любой из девяти миров. Главное, не встретить белку.
     myths: >-
       В раю для викингов есть мини-бар и ежедневная битва насмерть, бог Тор смотрит сериалы, а волшебный меч не умолкает ни на минуту.
+    quest: >-
+      По веткам Мирового древа можно попасть в любой из девяти миров. Главное, не встретить белку.
 
 - id: riordan-propavshiy-geroy
   title: "Герои Олимпа. Пропавший герой"
@@ -2493,7 +2499,7 @@
   best_age: 15
   length: medium
   main_themes: [robots]
-  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_well, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights]
+  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Ана — одна из семи принцесс-андроидов в огромном парке развлечений, где воскрешают вымерших зверей и гарантируют счастливый конец. Она создана улыбаться гостям, а теперь её судят за убийство сотрудника по имени Оуэн. Протоколы допросов чередуются с её воспоминаниями: как она стала замечать провалы в памяти сестёр, больных животных за декорациями и собственные чувства, которых нет в программе. Суду предстоит решить, способна ли машина любить и лгать.
@@ -2556,7 +2562,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue, great_evil]
-  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors]
+  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors]
+  confirmed_by: https://mybook.ru/author/brendon-sanderson/pepel-i-stal/reviews/
   annotation: >-
     Шестнадцатилетняя воровка Вин живёт в империи, где с неба падает пепел и уже тысячу лет правит бессмертный властелин. Знаменитый мошенник Кельсер открывает ей, что она рождённая туманом: глотая крупицы металлов, может летать над крышами и управлять чужими чувствами. Он собирает команду для небывалого дела — ограбить и свергнуть самого правителя. Вин достаётся роль знатной девицы на балах. Труднее всего ей поверить, что эти люди её не бросят.
   hooks:
@@ -2575,8 +2582,8 @@
   age: [12, 17]
   best_age: 14
   length: long
-  main_themes: [space]
-  tags: [rebel, outsider, school_life, big_passion, future_science, set_in_future, gripping, inspiring, funny, ends_well, easy, girl_lead, no_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_war, note_discrimination, aviation, aliens, father, team_of_friends, warrior_girl]
+  main_themes: [space, fear_courage]
+  tags: [rebel, outsider, school_life, big_passion, future_science, set_in_future, gripping, inspiring, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_war, note_discrimination, note_bullying, aviation, aliens, father, team_of_friends, warrior_girl]
   confirmed_by: https://beta.livelib.ru/review/1622260-ustremlennaya-v-nebo-brandon-sanderson
   annotation: >-
     Спенса мечтает стать пилотом и бить креллов, которые загнали остатки человечества в пещеры чужой планеты. Но её отец, как считается, бежал из решающего боя, и дочери труса в лётной школе не рады. Ей разрешают посещать занятия, не дав ни койки, ни места в столовой. Спенса ночует в пещере, где чинит найденный древний истребитель с очень разговорчивым компьютером. Курсантов бросают в бой недоученными, и в её звене всё больше пустых кресел.
@@ -2691,7 +2698,7 @@
     Школьник Даррен и его лучший друг Стив тайком идут на ночное представление запрещённого цирка. Там выступают человек-волк, мальчик-змея и бледный артист с дрессированной ядовитой паучихой. Стив узнаёт в нём вампира, а Даррен, с детства помешанный на пауках, решается украсть его питомицу. Одна минута невнимательности, и друг лежит в больнице без движения. Противоядие есть только у хозяина паучихи, и деньги его не интересуют.
   retellings:
     friendship: >-
-      Даррен отдаёт за жизнь Стива всё, что у него есть, даже не зная, поймёт ли тот.
+      Друг попал в беду по вине Даррена, и теперь тому предстоит узнать, как далеко он готов зайти ради Стива.
   hooks:
     real_scare: >-
       Обокрасть вампира и оставить ему записку с угрозой: Даррену казалось, что план отличный.
@@ -2719,6 +2726,7 @@
 
 - id: shusterman-begletsy
   title: "Беглецы"
+  other_titles: ["Разобранные"]
   author: Нил Шустерман
   year: 2007
   original_language: en
@@ -2729,6 +2737,7 @@
   length: long
   main_themes: [against_the_system]
   tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_violence, note_neglect, note_suicide, note_sexual_violence, note_abduction, note_frightening, note_persecution, note_illness, runaway, medicine, faith]
+  confirmed_by: http://www.livelib.ru/review/1696117-razobrannye-nil-shusterman
   annotation: >-
     В Америке будущего родители вправе отдать подростка на разборку: все его органы пересадят другим, и по закону это не считается смертью. Шестнадцатилетний Коннор находит дома подписанный бланк и бежит. На шоссе случай сводит его с Рисой, на которой решил сэкономить приют, и с Левом, которого верующая семья с рождения готовила в жертву и который вовсе не просил его спасать. Чтобы остаться целыми, им нужно дожить до восемнадцати.
   hooks:
@@ -2887,7 +2896,7 @@
       Хине так нравится быть нужной, что она никому не говорит, чего ей стоит каждый просвет в облаках.
   hooks:
     magic_love: >-
-      Солнце для целого Токио или одна девушка? Ходака не раздумывает ни секунды.
+      Весь Токио мокнет под дождём, а она выводит его на крышу, складывает ладони, и над ними двоими расходятся тучи.
 
 - id: stedman-skandar
   title: "Скандар. Похититель единорогов"
@@ -3222,9 +3231,9 @@
   age: [16, 17]
   best_age: 16
   length: medium
-  main_themes: [unsolved_mystery]
+  main_themes: [unsolved_mystery, real_scare]
   tags: [thinker, investigation, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, note_frightening, note_suicide_mention, note_sexual_violence, east_asia, ciphers]
-  confirmed_by: http://fantlab.ru:5555/work2052005
+  confirmed_by: https://dzen.ru/a/aCHuJGBtABZim6Ws
   annotation: >-
     Знакомый просит рассказчика взглянуть на план дома в Токио: на первом этаже есть замурованный закуток без дверей. Архитектор Курихара замечает на чертеже кое-что похуже. Детская здесь без окон, спрятана в середине этажа, и попасть в неё можно только через две двери. Догадка о том, зачем так строить, звучит дико, пока неподалёку не находят тело. Книга состоит из разговоров и планов, по которым читатель идёт от одного дома к другому и к истории целого рода.
   hooks:
@@ -3271,6 +3280,9 @@
   confirmed_by: https://beta.livelib.ru/review/146399-leviafan-skott-vesterfeld
   annotation: >-
     1914 год. Алек, сын убитого эрцгерцога, бежит из Австрии на шагающей боевой машине. Шотландка Дэрин выдаёт себя за юношу, чтобы служить в британском воздушном флоте. В этой Европе одни державы строят механических гигантов, а другие выводят живые корабли, и Дэрин попадает на «Левиафан», летающего кита с таинственным грузом на борту. На альпийском леднике пути двух самозванцев пересекутся, и выбраться оттуда враги смогут только вместе.
+  retellings:
+    war: >-
+      Первая мировая только начинается, а двое подростков с разных сторон уже выясняют, что враг вблизи совсем не такой, как им рассказывали.
   hooks:
     voyage: >-
       Дирижабль здесь живой кит, приказы разносят говорящие ящерицы, а по земле за тобой шагает броненосец на восьми ногах.
@@ -3287,7 +3299,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, siblings]
-  tags: [rebel, protector, past_era, hard_times, real_world, long_ago, gripping, moving, ends_well, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_abduction, note_war, note_animal_death, note_suicide_mention, norse_myths, warrior_girl, enemies_to_lovers, mountains]
+  tags: [rebel, protector, past_era, hard_times, real_world, long_ago, gripping, moving, ends_well, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_abduction, note_war, note_animal_death, note_suicide_mention, note_persecution, norse_myths, warrior_girl, enemies_to_lovers, mountains]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Семнадцатилетняя воительница из северного клана видит в бою брата, которого пять лет считала погибшим. Он сражается на стороне врагов. Бросившись за ним, она попадает в плен и проводит зиму рабыней в горной деревне, в семье, которая его приняла. Ненавидеть этих людей вблизи оказывается трудно: они так же молятся, лечат и оплакивают своих. А когда на оба клана нападает общий враг, только она может уговорить их встать в один строй.

@@ -154,7 +154,7 @@
   best_age: 16
   length: medium
   main_themes: [controlling_relationship, heartbreak]
-  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, breakup, music, shyness]
+  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, music, shyness]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
     Застенчивая Амели пишет песни и после переезда на юг Англии влюбляется в Риза, самого яркого музыканта колледжа. Теперь всё кончено, и она обходит места, где из-за него плакала. Скамейка, остановка, музыкальный класс — на каждой точке маршрута Амели заново вспоминает, как восторг сменялся холодом, как исчезали друзья и как она привыкала считать виноватой себя. Назвать случившееся своим именем ей помогает психолог.
@@ -174,8 +174,8 @@
   best_age: 12
   length: short
   main_themes: [appearance, bullying]
-  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, weight, books_writing, camp, girls_friendship]
-  confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/584844-dzhejn-lisa-i-ja
+  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, books_writing, camp, girls_friendship]
+  confirmed_by: http://comixide.org/book/dzhejn-lisa-i-ya-4313/
   annotation: >-
     Бывшие подруги пишут на стенах, что Элен толстая и что с ней никто не разговаривает, и она им верит. Спрятаться можно только в роман «Джейн Эйр», который она читает в автобусе. А впереди худшее: весь класс везут в лагерь на природе, нужно покупать купальник и с кем-то делить палатку. В этом графическом романе мир нарисован серым карандашом, и цвет появляется лишь на страницах про Джейн — пока из леса не выходит рыжая лиса.
   retellings:
@@ -217,18 +217,18 @@
   age: [11, 13]
   best_age: 11
   length: medium
-  main_themes: [teachers]
-  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, team_of_friends, girls_friendship]
+  main_themes: [teachers, guilt_conscience]
+  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, team_of_friends, girls_friendship]
   confirmed_by: https://papmambook.ru/articles/1512
   annotation: >-
     В пятый класс приходит новый учитель, мистер Террапт, у которого считают травинки на футбольном поле и ищут слова ценой ровно в доллар. Об этом годе рассказывают семеро: шутник, отличник, новенькая, интриганка, её вечная жертва, тихоня и мальчик, которому всё противно. Учитель доверяет им больше, чем принято, и класс понемногу меняется. А потом зимой один брошенный снежок приводит к беде, и каждый спрашивает себя, не он ли виноват.
   retellings:
     teachers: >-
       Мистер Террапт замечает каждого, даже ту, что изо всех сил старается быть невидимой. Приходит день, когда уже он нуждается в своём классе.
-    guilt_conscience: >-
-      Снежок бросил один, но к этой секунде вели поступки многих. Семеро учатся делить вину так, чтобы она никого не раздавила.
     peer_pressure: >-
       Одна девочка решает, кому с кем дружить, и все подчиняются — пока кто-то не пробует ослушаться.
+    guilt_conscience: >-
+      Снежок бросил один, но к этой секунде вели поступки многих. Семеро учатся делить вину так, чтобы она никого не раздавила.
 
 - id: dessen-luna-v-karmane
   title: "Луна в кармане"
@@ -262,7 +262,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, drinking_parent, mother]
+  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, mother]
   confirmed_by: https://m.livelib.ru/review/3559891-zamok-i-klyuch-sara-dessen
   annotation: >-
     Пьющая мать исчезла, и семнадцатилетняя Руби тайком живёт одна, надеясь дотянуть до совершеннолетия. Но её отправляют к старшей сестре Коре, которую она не видела десять лет. Теперь у Руби есть комната в красивом доме, частная школа и приветливый сосед Нейт, а она носит на шее ключ от прежнего жилья и готовится сбежать. Она привыкла ни в ком не нуждаться. Потому и замечает первой, что у благополучного Нейта дома тоже неладно.
@@ -317,8 +317,8 @@
       Сегодня кавалера выбирает дедушка, завтра тётя, а там дойдёт очередь и до вредных кузин. На одно из свиданий велено явиться в костюме для вертепа.
 
 - id: epplgeyt-krenshou
-  title: "Креншоу"
-  other_titles: ["Говорящий кот Креншоу"]
+  title: "Говорящий кот Креншоу"
+  other_titles: ["Креншоу"]
   author: Кэтрин Эпплгейт
   year: 2015
   original_language: en
@@ -327,7 +327,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty]
-  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, no_romance, niche, note_hunger, note_illness, cats, father]
+  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, cats, father]
   annotation: >-
     Джексон собирается стать учёным и верит только фактам. Факты такие: дома кончается еда, родители распродают вещи и слишком бодро шутят. Однажды семья уже жила в машине, и похоже, всё повторяется. Именно теперь возвращается Креншоу — огромный кот, воображаемый друг его детства, любитель пенных ванн. Джексон для такого слишком взрослый и гонит его прочь. Но кот не уйдёт, пока мальчик не скажет вслух то, что чувствует.
   retellings:
@@ -346,6 +346,7 @@
   length: short
   main_themes: [friendship, early_responsibility]
   tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, mother, panic, drinking_parent, winter_holidays]
+  confirmed_by: https://os.colta.ru/literature/projects/78/details/264
   annotation: >-
     В класс к Джиму приходит огромный новенький по имени Терье, пугает всех своим питбулем и объявляет Джима лучшим другом. Согласия он не спрашивает, а заодно занимает его бункер на берегу. Джиму только этого не хватало: дружить с таким — значит самому стать посмешищем. К тому же скоро Рождество, а мама из-за своих страхов не выходит из дома, так что покупки и праздник на нём. Впрочем, у Терье дома тоже есть что скрывать.
   retellings:
@@ -353,6 +354,8 @@
       Приятели, за которых Джим так держится, вечно ставят условия. Нелепый Терье не ставит никаких.
     early_responsibility: >-
       Джим ходит за продуктами и бережёт маму от любых волнений. Какое облегчение — встретить человека, которому не надо объяснять, как это бывает.
+    loved_one_ill: >-
+      В плохие дни мама не встаёт с постели и пугается любого звука. Это болезнь, и самый заботливый сын не справится с ней в одиночку.
 
 - id: fitspatrik-moya-zhizn-po-sosedstvu
   title: "Моя жизнь по соседству"
@@ -387,7 +390,7 @@
   best_age: 17
   length: long
   main_themes: [grief]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, father, grandparents, literary_puzzle]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, father, grandparents, literary_puzzle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отец девятилетнего Оскара погиб одиннадцатого сентября в одной из башен-близнецов. В его вещах мальчик находит ключ в конверте с фамилией Блэк и решает обойти всех Блэков Нью-Йорка по алфавиту. Оскар боится метро и лифтов, без конца изобретает спасательные устройства и прячет автоответчик с последними папиными звонками. С его поисками переплетаются письма бабушки и деда, переживших бомбёжку Дрездена.
@@ -407,7 +410,7 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak]
-  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, breakup, gifted, maths_physics, road_trip]
+  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, note_profanity, breakup, gifted, maths_physics, road_trip]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вундеркинда Колина бросали девятнадцать раз, и каждый раз девушку звали Катериной. После очередного разрыва друг Хасан поднимает его с ковра и увозит куда глаза глядят. Дорога кончается в крошечном городке в Теннесси, где им предлагают записывать воспоминания старожилов. Колин, который боится, что так и не вырастет в гения, берётся вывести формулу, предсказывающую конец любого романа. Помогает ему местная девушка, и зовут её Линдси.
@@ -466,7 +469,7 @@
   year: 2021
   original_language: en
   genre: realism
-  age: [11, 14]
+  age: [12, 14]
   best_age: 12
   length: medium
   main_themes: [loved_one_ill]
@@ -508,7 +511,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, sure_hit, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, mother, music, lies]
+  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, mother, music, lies]
   confirmed_by: library-lists
   annotation: >-
     Двенадцатилетний Маркус носит не те ботинки, не знает, кто такой Курт Кобейн, и может нечаянно запеть на уроке. В школе его травят, а дома мама плачет с самого утра. Тридцатишестилетний бездельник Уилл, наоборот, знает всё о кроссовках и ни за кого не отвечает. После одного страшного дня Маркус решает, что двоих для семьи мало, нужны запасные люди, и начинает каждый день звонить Уиллу в дверь. Лондон, начало девяностых.
@@ -528,7 +531,7 @@
   best_age: 16
   length: medium
   main_themes: [growing_up, early_responsibility]
-  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_well, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, new_baby, mother, breakup]
+  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, new_baby, mother, breakup]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     У лондонца Сэма всё складывается неплохо: скейт, планы на колледж, красивая девушка Алисия. Советуется он в основном с плакатом Тони Хоука, чью автобиографию знает наизусть. А в день шестнадцатилетия узнаёт, что станет отцом, — ровно в том возрасте, в каком его самого родила мама. Сначала Сэм пробует сбежать. Потом его необъяснимо забрасывает на денёк в собственное будущее, где надо уметь менять подгузники.
@@ -548,7 +551,7 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, quiet_joys]
-  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_mental_illness, note_alcohol, east_asia, books_writing, failure, business, parent_expectations]
+  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, east_asia, books_writing, failure, business, parent_expectations]
   confirmed_by: https://irecommend.ru/content/ya-prochitala-ee-i-ona-budto-stala-chastyu-menya-kazhetsya-ya-stala-ponimat-pochemu-eto-best
   annotation: >-
     Ёнчжу делала всё как положено — училась, работала на износ, — а потом выгорела и открыла книжный в тихом районе Сеула. Первые месяцы она просто сидит там и плачет. Понемногу вокруг собираются такие же уставшие: бариста, которому отличный диплом не принёс работы, женщина, часами вяжущая в углу, старшеклассник, которому ничего не хочется. Они варят кофе, обсуждают книги и пробуют понять, какая жизнь подходит именно им.
@@ -656,7 +659,7 @@
   age: [11, 12]
   best_age: 11
   length: short
-  main_themes: [siblings]
+  main_themes: [siblings, comic_trouble]
   tags: [joker, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, short_stories]
   confirmed_by: https://dzen.ru/a/Z2R5Ke47CwzVuc2t
   annotation: >-
@@ -700,7 +703,7 @@
   best_age: 13
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, teen_favourite, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, dogs, pet_loss]
+  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, dogs, pet_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Пёс рождается снова и снова, помнит все свои жизни и никак не поймёт, для чего они ему даны. Сначала он бродячий щенок, потом ретривер Бейли, который растёт вместе с мальчиком Итаном, потом полицейская овчарка, разыскивающая пропавших. Людские дела он толкует по-своему и очень смешно, зато в главном не ошибается. Каждая жизнь чему-то его учит, и однажды всё это пригодится: он ведь так и не забыл запах своего мальчика.
@@ -743,7 +746,7 @@
   age: [13, 17]
   best_age: 14
   length: medium
-  main_themes: [first_love]
+  main_themes: [first_love, illness_disability]
   tags: [dreamer, among_friends, family_home, real_world, set_today, moving, ends_tragically, easy, girl_lead, much_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_alcohol, music, father, running_swimming]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -766,6 +769,7 @@
   length: medium
   main_themes: [comic_trouble, early_responsibility]
   tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, football, father, business, parent_loss]
+  confirmed_by: https://rara-rara.ru/menu-texts/dalshe_budet_smeshno
   annotation: >-
     Тринадцатилетний Кос выигрывает с командой чемпионат, и прямо на матче у его отца случается сердечный приступ. Мамы уже три года нет, так что семейный отель у моря остаётся на Коса и трёх его невозможных сестёр. Папе они врут, что всё прекрасно, хотя постояльцы бунтуют, а отель вот-вот отберут за долги. Отбор в клуб мечты совпадает с конкурсом красоты, где можно выиграть деньги. Обо всём этом Кос рассказывает старому магнитофону.
   retellings:
@@ -916,6 +920,7 @@
 
 - id: mitchell-luzhok-chyornogo-lebedya
   title: "Лужок Чёрного Лебедя"
+  other_titles: ["Под знаком чёрного лебедя"]
   author: Дэвид Митчелл
   year: 2006
   original_language: en
@@ -990,7 +995,7 @@
   best_age: 16
   length: long
   main_themes: [sport, animal_friend]
-  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, horses, grandparents, grandparent_loss, foster_family, runaway]
+  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, horses, grandparents, grandparent_loss, foster_family, runaway]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В бедном районе Лондона, под железнодорожными арками, четырнадцатилетняя Сара держит коня и учится у деда высшей школе верховой езды. Когда деда увозят с инсультом, она скрывает, что осталась одна. Её берёт к себе адвокат Наташа, у которой рушится брак, но про коня Сара молчит и ей. Долг за конюшню растёт, новый хозяин двора всё опаснее. И Сара решается на немыслимое: верхом добираться до Франции, в академию, где служил дед.
@@ -1111,19 +1116,20 @@
     quiet_joys: >-
       Какой бумаге доверить прощание, а каким пером передать привет? Четыре времени года в городе храмов, чая и неторопливых соседей.
 
-- id: rassel-dorogoy-dnevnik
-  title: "Дорогой дневник…"
+- id: rassel-mne-ne-pozaviduesh
+  title: "Мне не позавидуешь"
+  other_titles: ["Дневник Никки"]
   author: Рейчел Рене Рассел
   year: 2009
   original_language: en
-  series: "Дневники Никки"
+  series: "Дневник Никки"
   genre: humour
   age: [11, 13]
   best_age: 11
   length: medium
-  main_themes: [comic_trouble, new_kid]
+  main_themes: [new_kid, comic_trouble]
   tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, drawing, girls_friendship, rich_and_poor]
-  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  confirmed_by: https://eksmo.ru/news/dnevnik-nikki-luzery-nachinayut-i-vyigryvayut-ID1969552/
   annotation: >-
     Четырнадцатилетняя Никки просила у мамы телефон, без которого в новой дорогой школе не выжить, а получила дневник. Теперь она записывает и зарисовывает туда все свои катастрофы. Соседний шкафчик принадлежит королеве школы Маккензи, младшая сестра невыносима, а папа ездит на фургоне с огромным тараканом на крыше. Одна надежда — победить в художественном конкурсе. Вот только Маккензи тоже подала заявку.
   retellings:
@@ -1135,14 +1141,14 @@
 
 - id: reynhardt-skazhi-nam-pravdu
   title: "Скажи нам правду"
-  author: Дана Рейнхардт
+  author: Дана Реинхардт
   year: 2016
   original_language: en
   genre: realism
   age: [14, 17]
   best_age: 15
   length: medium
-  main_themes: [heartbreak]
+  main_themes: [heartbreak, guilt_conscience]
   tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, lies, addiction, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1163,7 +1169,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, dogs, blind_deaf]
+  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, dogs, blind_deaf]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лабрадор Трисон окончил школу собак-поводырей и очень гордится профессией. Его новый подопечный — тринадцатилетний Сашка, потерявший зрение в аварии. Вдвоём они заново осваивают двор, улицу и магазины, куда с собакой пускают далеко не всегда. Рассказывает сам Трисон: ворчит на глупые клички, удивляется людской чёрствости и радуется каждой Сашкиной победе. Но однажды друзей разлучают, и псу приходится искать дорогу назад.
@@ -1200,8 +1206,8 @@
   year: 2015
   original_language: en
   genre: realism
-  age: [13, 17]
-  best_age: 15
+  age: [14, 17]
+  best_age: 14
   length: short
   main_themes: [orphan_adoption]
   tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, father, village]
@@ -1418,15 +1424,15 @@
   age: [11, 14]
   best_age: 12
   length: medium
-  main_themes: [friendship, bullying]
+  main_themes: [bullying, friendship]
   tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, friends_drifting, lies, mother]
   annotation: >-
     Папа семиклассника Джорджа потерял работу, и семья перебралась из своего дома в бруклинскую квартиру. Мама пропадает в больнице, лучший друг пересел за стол к крутым, в классе не дают прохода. В подвале Джордж видит объявление шпионского клуба и знакомится с мальчиком, который не ходит в школу и следит за соседом в чёрном. Задания становятся всё рискованнее. И всё труднее понять, кто в этой игре говорит неправду и зачем.
   retellings:
-    friendship: >-
-      Оба мальчика кое-что выдумали, потому что оба боятся. Дружить по-настоящему они начинают после разоблачения.
     bullying: >-
       Джордж убеждает себя, что насмешки — мелкие точки, которых в большой картине не видно. Но больно-то сейчас, и менять правила тоже можно сейчас, сообща.
+    friendship: >-
+      С новым приятелем легко следить за соседом и очень трудно говорить о себе. А дружба начинается как раз со второго.
 
 - id: styuart-malchik-sdelannyy-iz-kubikov
   title: "Мальчик, сделанный из кубиков"
@@ -1454,11 +1460,12 @@
   year: 2012
   original_language: "no"
   genre: realism
-  age: [11, 14]
-  best_age: 12
+  age: [12, 15]
+  best_age: 13
   length: medium
   main_themes: [poverty, early_responsibility]
-  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, music, combat_sports, drinking_parent, mother, shyness]
+  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, music, combat_sports, drinking_parent, mother, shyness]
+  confirmed_by: https://bibliogid.ru/cat/vypuski/2017/1/zarubezhnaya-khudozhestvennaya/12316-ballada-o-slomanom-nose
   annotation: >-
     Барту скоро тринадцать, он ходит на бокс, где пока никого не ударил, и тайком поёт оперные арии. Получается только в запертой ванной: при слушателях голос срывается. В школе не знают ни об этом, ни о том, что живёт он в социальном доме среди наркоманов, а его добрая мама пьёт. Но одноклассница Ада совершенно не умеет хранить секреты. И вот Барт уже записан на школьный концерт, а сама Ада стоит у него на пороге.
   retellings:
@@ -1468,6 +1475,10 @@
       Барт любит маму и давно не верит её обещаниям. Ему очень пригодится бабушка, перед которой можно больше не притворяться.
     fear_courage: >-
       Выйти на ринг и получить по носу для него куда проще, чем спеть при одном-единственном человеке.
+    unsafe_home: >-
+      Мама может быть ласковой и при этом пить, а холодильник — стоять пустым. Барт прикрывает её как умеет, хотя это совсем не детская работа.
+    art_music: >-
+      В наушниках у Барта опера, а лучший зал с хорошей акустикой пока запирается изнутри на задвижку.
 
 - id: tan-pribytie
   title: "Прибытие"
@@ -1497,7 +1508,7 @@
   age: [11, 13]
   best_age: 11
   length: medium
-  main_themes: [unsafe_home]
+  main_themes: [unsafe_home, fear_courage]
   tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, mother, ciphers]
   annotation: >-
     Среди ночи мама увозит одиннадцатилетнего Нейта из дома, подальше от своего сожителя Гэри. Они прячутся в заброшенном холодном коттедже. Потом мама уезжает за продуктами и не возвращается. Нейт, который боится темноты, остаётся один и не смеет позвать на помощь: вдруг их найдёт Гэри? Компанию ему составляют давно забытый воображаемый друг и девочка из соседней усадьбы, разгадывающая старую цепочку загадок.
@@ -1516,11 +1527,11 @@
   age: [11, 14]
   best_age: 12
   length: medium
-  main_themes: [anxiety]
+  main_themes: [anxiety, whodunit]
   tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, young_detectives, sibling_loss]
   confirmed_by: https://artdelivre.ru/product/malchik-zolotaya-rybka/
   annotation: >-
-    Двенадцатилетний Мэттью так боится микробов, что моет руки до трещин и почти не выходит из комнаты. Целыми днями он смотрит в окно и записывает, что делают соседи. Поэтому, когда из сада напротив пропадает малыш, именно Мэттью оказывается последним, кто его видел. Вести расследование из-за стекла трудно, приходится принять помощь странной одноклассницы Мелоди. А ещё — рассказать наконец родителям и врачу, с чего начался его страх.
+    Двенадцатилетний Мэттью так боится микробов, что моет руки до трещин и почти не выходит из комнаты. Целыми днями он смотрит в окно и записывает, что делают соседи. Поэтому, когда из соседского сада пропадает малыш, именно Мэттью оказывается последним, кто его видел. Вести расследование из-за стекла трудно, приходится принять помощь странной одноклассницы Мелоди. А ещё — рассказать наконец родителям и врачу, с чего начался его страх.
   retellings:
     anxiety: >-
       Мэттью уверен: если он недомоет руки, с близкими случится беда. Страх начинает слабеть, когда он впервые произносит эту мысль вслух.
@@ -1780,16 +1791,16 @@
   age: [13, 16]
   best_age: 14
   length: medium
-  main_themes: [online_life, parents_conflict]
+  main_themes: [parents_conflict, anxiety]
   tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, runaway, disaster, public_shame, panic, father]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
   annotation: >-
     Отец Эмилии, директор школы, попался на переписке с ученицей, и теперь угрозы в сети получает вся семья. Четырнадцатилетняя Эмилия берёт его кредитку и улетает одна в Нью-Йорк. Снятой квартиры не существует, сама она панически боится микробов, а на город идёт ураган «Сэнди». Пережидать его приходится с тремя едва знакомыми ребятами. Потом гаснет свет, пропадают вода и связь, и четверо остаются в тёмном Манхэттене без взрослых.
   retellings:
-    online_life: >-
-      Виноват отец, а ненависть незнакомых людей льётся на Эмилию. В городе без электричества она наконец встречает тех, кто судит о ней самой.
     parents_conflict: >-
       От стыда за родителей можно улететь за океан, но высказать им всё в лицо всё равно придётся.
+    online_life: >-
+      Виноват отец, а ненависть незнакомых людей льётся на Эмилию. В городе без электричества она наконец встречает тех, кто судит о ней самой.
     anxiety: >-
       Ни воды, ни света, чужие матрасы: сбывается всё, чего Эмилия боялась. Рядом с новыми друзьями она выдерживает больше, чем думала.
 
@@ -1804,7 +1815,7 @@
   best_age: 16
   length: short
   main_themes: [heartbreak, low_mood]
-  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, east_asia, books_writing, breakup]
+  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, east_asia, books_writing, breakup]
   confirmed_by: https://bibliotekino.ru/?p=49429
   annotation: >-
     Парень между делом сообщает Такако, что женится — на другой. Она бросает работу и целыми днями спит, пока чудаковатый дядя не зовёт её пожить над его букинистической лавкой. В токийском квартале Дзимботё книги повсюду, даже вокруг её матраса, а читать Такако не любит. Но однажды бессонной ночью она открывает первый попавшийся том. Потом появляются любимая кофейня, новые знакомые и вопрос, куда пять лет назад ушла дядина жена.
@@ -1816,27 +1827,6 @@
   hooks:
     quiet_joys: >-
       Целый квартал книжных лавок, запах старой бумаги, кофейня за углом и никакой спешки.
-
-- id: yang-amerikanets-kitayskogo-proishozhdeniya
-  title: "Американец китайского происхождения"
-  author: Джин Люэнь Янг
-  year: 2006
-  original_language: en
-  genre: realism
-  age: [12, 17]
-  best_age: 14
-  length: medium
-  main_themes: [emigration, self_acceptance]
-  tags: [outsider, school_life, new_school_moving, real_world, magic_nearby, last_century, funny, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, graphic_novel, note_bullying, note_discrimination, note_violence, ethnic_roots, east_asia]
-  annotation: >-
-    Джин — единственный китаец в американском классе, и ему так надоели шутки про съеденных собак, что он готов стать кем угодно другим. Царя обезьян не пускают на пир богов, потому что он обезьяна, и он приказывает подданным носить обувь. К белокурому Дэнни каждый год приезжает китайский кузен, ходячая карикатура, после чего приходится менять школу. Три истории этого комикса кажутся совсем разными, пока не сходятся в одну.
-  retellings:
-    emigration: >-
-      Джин завивает волосы и сторонится новенького с Тайваня, лишь бы сойти за своего. Чем лучше получается, тем меньше остаётся самого Джина.
-    self_acceptance: >-
-      Царь обезьян пятьсот лет лежит под горой, хотя выбраться мог в любую минуту: достаточно было вернуть себе собственный облик.
-    prejudice: >-
-      Все дразнилки про китайцев собраны здесь в одного персонажа, и смеяться над ним очень быстро становится неловко.
 
 - id: yun-ves-etot-mir
   title: "Весь этот мир"
