@@ -19,6 +19,27 @@
     robots: >-
       Ты гонял с ним мяч, он гладил твою кошку и назвал тебя другом, а теперь взрослые говорят, что это просто изделие и его пора разобрать.
 
+- id: banzl-mehanicheskoe-serdtse
+  title: "Механическое сердце"
+  author: Питер Банзл
+  year: 2016
+  original_language: en
+  series: "Механическое сердце"
+  genre: adventure
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [thriller]
+  tags: [adventurer, investigation, journey, past_era, future_science, long_ago, gripping, twist, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, note_illness, steampunk, inventions, aviation, father, parent_loss]
+  confirmed_by: https://rg.ru/amp/2019/10/03/v-prodazhu-postupilo-mehanicheskoe-serdce-pitera-banzla.html
+  annotation: >-
+    Лили скучает в пансионе для юных леди и мечтает стать воздушным пиратом, когда её отец-изобретатель пропадает вместе с дирижаблем. Дома уже хозяйничает экономка, заводных слуг никто не заводит, а за самой Лили следят люди с зеркалами вместо глаз. Им нужно главное отцовское изобретение. Вместе с сыном часовщика Робертом и ворчливым механическим лисом девочка бежит в викторианский Лондон, ещё не зная, кому там можно верить.
+  hooks:
+    thriller: >-
+      Погони по крышам, бой дирижаблей и преследователи с зеркальными глазами, которые уверены, что Лили что-то от них прячет.
+    robots: >-
+      Считается, что у заводных слуг нет чувств, но попробуй сказать это механическому лису, который несёт хозяйке письмо с простреленной лапой.
+
 - id: bayers-lebedinoe-leto
   title: "Лебединое лето"
   author: Бетси Байерс
@@ -125,6 +146,27 @@
     emigration: >-
       За океаном советскому капитану рады далеко не все, и привыкать приходится сразу ко всему, от языка до порядков в команде.
 
+- id: goldman-printsessa-nevesta
+  title: "Принцесса-невеста"
+  author: Уильям Голдман
+  year: 1973
+  original_language: en
+  genre: adventure
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [swashbuckling]
+  tags: [adventurer, joker, journey, magic_world, timeless, funny, gripping, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_suicide_mention, note_animal_death, note_animal_cruelty, note_alcohol, note_bullying, pirates, royal_court, satire, books_writing]
+  confirmed_by: https://beta.livelib.ru/review/2626117-printsessanevesta-uilyam-goldman
+  annotation: >-
+    Красавица Лютик узнаёт, что её любимого Уэстли убили пираты, и соглашается выйти за принца. Перед свадьбой её похищают хитроумный сицилиец, добрый великан и испанский фехтовальщик, который много лет ищет убийцу отца. За ними по морю и отвесным утёсам гонится человек в чёрном. Автор уверяет, что всего лишь сократил старинный роман, выбросив скучные места, и то и дело влезает в рассказ с замечаниями. Верить ему нельзя ни в чём.
+  retellings:
+    first_love: >-
+      Работник с фермы на любой приказ Лютика отвечает одними и теми же словами, и она далеко не сразу понимает, что это признание.
+  hooks:
+    swashbuckling: >-
+      Два лучших фехтовальщика на свете бьются на краю пропасти, и каждый до поры скрывает, что он вообще-то не левша.
+
 - id: grogen-marli-i-my
   title: "Марли и мы"
   other_titles: ["Марли и я", "Марли и я: жизнь с самой ужасной собакой в мире"]
@@ -146,6 +188,26 @@
   hooks:
     animal_friend: >-
       Исключён из школы дрессировки, съел золотую цепочку, уволок столик уличного кафе — и ни на какую другую собаку хозяева его бы не променяли.
+
+- id: hansen-pochemu-mne-ploho
+  title: "Почему мне плохо, когда всё вроде хорошо"
+  author: Андерс Хансен
+  year: 2021
+  original_language: sv
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [low_mood, anxiety]
+  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, mind, panic, biology]
+  confirmed_by: https://republic.ru/posts/108188
+  annotation: >-
+    Шведский психиатр Андерс Хансен объясняет, откуда берутся тревога и тоска у людей, у которых как будто всё в порядке. Наш мозг достался нам от охотников и собирателей, и его работа — уберечь хозяина, пусть даже ценой настроения. Глава за главой автор разбирает панику, депрессию и одиночество, показывает, как на самочувствие влияют движение и близкие люди, и отговаривает гнаться за постоянным счастьем. И напоминает: если плохо, надо обращаться за помощью.
+  retellings:
+    low_mood: >-
+      Подавленность без видимой причины не значит, что с тобой что-то не так или что тебе не хватает воли: у неё есть биология, и с ней умеют помогать.
+    anxiety: >-
+      Тревога устроена как пожарный датчик, которому выгоднее сто раз завыть из-за подгоревшего тоста, чем однажды пропустить пожар.
 
 - id: harding-svet-v-glubine
   title: "Свет в глубине"
@@ -364,6 +426,27 @@
       В самую трудную минуту Эмори не услышала от подруги, что та на её стороне, и помириться получится, только когда Ханна это признает.
     big_questions: >-
       Дочь пастора разрешает себе спросить, во что верит она сама, если не повторять за отцом.
+
+- id: tashyan-kak-ya-byl-geymerom
+  title: "Как я был геймером"
+  author: Дженет Ташьян
+  year: 2015
+  original_language: en
+  genre: humour
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [games]
+  tags: [joker, big_passion, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, learning_difficulty, team_of_friends]
+  confirmed_by: https://litres.uz/book/dzhenet-tashyan/kak-ya-byl-geymerom-70496338/read
+  annotation: >-
+    Дереку сказочно повезло: его с друзьями позвали тестировать видеоигру, которой ещё никто не видел. Он уверен, что уж тут-то будет лучшим, но очень скоро его обходят все приятели. Между тем папа сидит без работы, в школе надвигается большой тест, а чтение даётся Дереку тяжелее любого уровня. К тому же про игру нельзя рассказывать ни слова, а рядом сидит знаменитый игрок Эль Сид, который никогда не снимает шлема. Читается отдельно от других книг о Дереке.
+  retellings:
+    exams: >-
+      Дерек читает медленнее всех друзей, и школьный тест пугает его сильнее любого босса, так что готовиться приходится по-своему и с подмогой.
+  hooks:
+    games: >-
+      Играть по субботам в секретную новинку — работа мечты, если только ты не худший в группе и умеешь держать язык за зубами.
 
 - id: tompson-styortyy
   title: "Стёртый"
