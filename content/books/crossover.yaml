@@ -8,7 +8,7 @@
   best_age: 17
   length: medium
   main_themes: [family_warmth]
-  tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, magical_realism, village, ethnic_roots, grandparents]
+  tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, note_suicide_mention, magical_realism, village, ethnic_roots, grandparents]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В армянской деревне Маран на макушке горы остались одни старики, и самая младшая из них, Анатолия, в пятницу после полудня ложится помирать. Она полила огород и приготовила одежду, но соседи некстати затевают её сватать за кузнеца. Деревня пережила землетрясение, голод и войну, здесь верят снам и помнят белого павлина, появившегося неспроста. Из горьких и смешных семейных историй вырастает рассказ о чуде, которого уже никто не ждал.
@@ -116,10 +116,10 @@
   tags: [rebel, big_passion, real_world, last_century, inspiring, thoughtful, moderate, man_lead, niche, true_story, note_death, note_illness, note_alcohol, ball_games, soviet_life]
   confirmed_by: https://shkola2-0.ru/ucheniku/istorii/izbrannoe-iz-avtobiografii-sergeya-belova
   annotation: >-
-    Сергей Белов, мальчик из Томска, перепробовал футбол и лёгкую атлетику, выбрал баскетбол и стал одним из лучших снайперов мира. В автобиографии он вспоминает «Уралмаш», ЦСКА, сборную СССР и тренерские годы, а олимпийский финал 1972 года против американцев разбирает по минутам. По мотивам книги снят известный фильм, но здесь всё строже: Белов резок в оценках, не любит красивых легенд и подробно объясняет, из какой работы получается мастер.
+    Сергей Белов, мальчик из Томска, перепробовал футбол и лёгкую атлетику, выбрал баскетбол и дошёл до олимпийского золота. В автобиографии он вспоминает свой путь игрока и тренера, а мюнхенский финал 1972 года, где сборная СССР встретилась с американцами, разбирает по минутам. По мотивам книги снят известный фильм, но здесь Белов говорит сам: о сомнениях, о пользе ошибок и о том, из какой работы получается мастер.
   retellings:
     sport: >-
-      Мастер для Белова тот, кто сам разбирает свои ошибки и продолжает учиться, когда тренер уже доволен, а медали уже есть.
+      Даже олимпийскому чемпиону, считает Белов, есть чему учиться, и разбирать свои промахи он должен сам.
   hooks:
     rivalry: >-
       Про три секунды мюнхенского финала слышали все. Здесь есть остальные сорок минут, и рассказывает человек, который был на площадке.
@@ -174,7 +174,7 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [dreamer, family_home, journey, future_science, set_in_future, thoughtful, twist, scary, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_loved_one_death, note_suicide, note_frightening, note_mental_illness, note_discrimination, note_war, aliens]
+  tags: [dreamer, family_home, journey, future_science, set_in_future, thoughtful, twist, scary, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_loved_one_death, note_suicide, note_frightening, note_mental_illness, note_discrimination, note_war, note_child_death, note_violence, aliens]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Рассказчик ночует у дороги рядом с бродягой, чья кожа сплошь покрыта рисунками. В темноте они оживают, и каждый показывает свою историю. Детская комната превращается в африканский вельд со слишком настоящими львами; космонавты разлетаются от взорванной ракеты и договаривают по радио; на Венере никогда не кончается дождь; дети всей страны играют во вторжение. Рассказы короткие, и у многих финал бьёт наотмашь.
@@ -255,14 +255,14 @@
   age: [15, 17]
   best_age: 17
   length: medium
-  main_themes: [big_questions, space]
+  main_themes: [space, big_questions]
   tags: [thinker, future_science, set_today, timeless, thoughtful, twist, moving, ends_bittersweet, demanding, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_death, note_illness, note_mental_illness, aliens, maths_physics, philosophy, literary_puzzle]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Лингвиста Луизу Бэнкс зовут расшифровать язык пришельцев, и, осваивая их письмо, она начинает иначе воспринимать время. По этой повести снят фильм «Прибытие». В других рассказах сборника строители Вавилонской башни добираются до небесного свода, математик доказывает, что один равен двум, студенты голосуют за отключение чувства красоты. Чан берёт одно невозможное допущение и додумывает его до конца с точностью учёного.
   retellings:
     big_questions: >-
-      Если заранее знать всю свою жизнь, с самой большой радостью и самой большой потерей, согласишься ли ты её прожить?
+      Останешься ли ты собой, если выучишь нечеловеческий язык, станешь умнее всех на свете или перестанешь замечать, кто красив?
   hooks:
     space: >-
       Пришельцы пишут фразу сразу целиком: первый же штрих проходит через все слова. Значит, они знают конец, прежде чем начать.
@@ -378,18 +378,18 @@
   age: [15, 17]
   best_age: 17
   length: long
-  main_themes: [being_different, first_love]
-  tags: [outsider, protector, past_era, real_world, long_ago, thoughtful, dark, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, note_death, note_suicide, note_illness, note_mental_illness, note_sexual_violence, note_alcohol, note_violence, note_loved_one_death, note_bullying, love_triangle, faith, literary_puzzle]
+  main_themes: [being_different, big_questions]
+  tags: [outsider, protector, past_era, real_world, long_ago, thoughtful, dark, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, note_death, note_suicide, note_illness, note_mental_illness, note_sexual_violence, note_alcohol, note_violence, note_loved_one_death, note_bullying, note_child_death, love_triangle, faith, literary_puzzle]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Князь Мышкин возвращается в Петербург из швейцарской лечебницы с одним узелком. Он всем говорит правду и всех жалеет, поэтому его считают дурачком и всё же тянутся к нему. В первый же день он оказывается втянут в судьбу Настасьи Филипповны, гордой и оскорблённой красавицы, за которую идёт настоящий торг. Её страстно добивается купец Рогожин, а самого князя полюбит юная Аглая. Может ли совершенно добрый человек хоть кого-нибудь спасти?
   retellings:
     being_different: >-
       Над князем смеются в каждой гостиной, а потом по одному приходят рассказать ему то, чего не говорят никому.
-    first_love: >-
-      Одну он любит, другую жалеет так, что не может оставить. Сострадание, принятое за любовь, ранит всех троих.
     big_questions: >-
       На что потратить последние пять минут перед казнью? Князь рассказывает это барышням после завтрака, а автор знал по себе.
+    first_love: >-
+      Одну он любит, другую жалеет так, что не может оставить. Сострадание, принятое за любовь, ранит всех троих.
 
 - id: doyl-priklyucheniya-sherloka-kholmsa
   title: "Приключения Шерлока Холмса"
@@ -614,7 +614,7 @@
       Дом полон людей, а каждый Буэндиа заперт в своей страсти: один делает золотых рыбок и плавит их обратно, другая ткёт себе саван.
   hooks:
     family_secret: >-
-      Сто лет в дальней комнате лежит рукопись на неизвестном языке. Прочесть её сумеет только последний в роду.
+      В дальней комнате лежит рукопись старого цыгана на неизвестном языке, и поколение за поколением кто-нибудь из семьи запирается там, чтобы её прочесть.
 
 - id: gashek-pokhozhdeniya-shveyka
   title: "Похождения бравого солдата Швейка"
@@ -666,7 +666,7 @@
   age: [11, 17]
   best_age: 14
   length: long
-  main_themes: [big_questions, science]
+  main_themes: [big_questions]
   tags: [thinker, past_era, real_world, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, short_stories, note_death, note_war, note_suicide, note_violence, note_persecution, note_child_death, note_corporal_punishment, note_alcohol, greek_myths, philosophy]
   confirmed_by: https://beta.livelib.ru/review/4037941-zanimatelnaya-gretsiya-mihail-gasparov
   annotation: >-
@@ -675,10 +675,10 @@
     big_questions: >-
       Кого можно назвать счастливым и что выше, закон или правитель? Греки спорили об этом на базаре, и в их спор до сих пор можно вступить.
   hooks:
-    science: >-
-      Как измерить Землю с помощью тени и почему быстроногий Ахилл никак не догонит черепаху.
     myths: >-
       Оракул обещает царю, что тот разрушит великое царство. Царь радуется и забывает уточнить, чьё.
+    science: >-
+      Как измерить Землю с помощью тени и почему быстроногий Ахилл никак не догонит черепаху.
 
 - id: gerbert-dyuna
   title: "Дюна"
@@ -732,7 +732,7 @@
   best_age: 17
   length: short
   main_themes: [big_questions]
-  tags: [thinker, rebel, journey, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, moderate, man_lead, boy_lead, some_romance, sure_hit, classic, note_suicide, note_sexual_content, note_loved_one_death, note_alcohol, philosophy, faith, global_south, father]
+  tags: [thinker, rebel, journey, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, moderate, man_lead, boy_lead, some_romance, niche, classic, note_suicide, note_sexual_content, note_loved_one_death, note_alcohol, philosophy, faith, global_south, father]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В Древней Индии сын брахмана Сиддхартха, всеобщий любимец и лучший ученик, уходит из дома, потому что выученная мудрость его не насыщает. Он живёт с лесными аскетами, встречает самого Будду и отказывается идти даже за ним. Потом будут город, любовь, богатство и отвращение к себе, а потом река и немногословный перевозчик. Короткая напевная притча о человеке, которому всё нужно было испытать самому.
@@ -813,7 +813,7 @@
   best_age: 16
   length: long
   main_themes: [injustice_repression, guilt_conscience]
-  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, sure_hit, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, rich_and_poor, foster_family, faith, father]
+  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, rich_and_poor, foster_family, faith, father]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Жан Вальжан провёл на каторге девятнадцать лет, а началось всё с украденного хлеба. Выйдя озлобленным, он обкрадывает приютившего его епископа, и тот отвечает подарком. С этого дня Вальжан пытается жить по совести под чужим именем и растит сироту Козетту, а по его следу идёт неподкупный инспектор Жавер. Их пути сойдутся на парижской баррикаде 1832 года. Роман огромный, с долгими отступлениями, и в нём можно прожить целое лето.
@@ -863,10 +863,10 @@
   annotation: >-
     У Норы уютный дом, трое детей и муж, который зовёт её жаворонком и запрещает ей миндальное печенье. Он не знает, что когда-то ради его лечения она заняла денег и подделала подпись. Под Рождество кредитор грозит всё открыть, и его письмо уже лежит в запертом почтовом ящике. Нора в ужасе и всё же ждёт чуда: конечно, муж возьмёт вину на себя. Пьеса читается за вечер, а о её последней сцене спорят полтора века.
   retellings:
-    controlling_relationship: >-
-      Нору не бьют, её балуют и всё решают за неё, вплоть до вкусов. За восемь лет с ней ни разу не поговорили серьёзно, и ей этого больше не достаточно.
     family_secret: >-
       Тайна, которой Нора втихомолку гордилась, за один вечер показывает, чего стоит её счастливая семья.
+    controlling_relationship: >-
+      Нору балуют и всё решают за неё, вплоть до вкусов. Можно ли назвать счастливым брак, в котором за восемь лет с ней ни разу не поговорили серьёзно?
 
 - id: isiguro-ne-otpuskay-menya
   title: "Не отпускай меня"
@@ -888,7 +888,7 @@
     against_the_system: >-
       Никто не бежит и не бунтует. Страшнее всего здесь то, как мягко детей приучили считать свою участь нормальной.
     friendship: >-
-      Рут годами стоит между двумя самыми близкими людьми, и Кэти всё равно остаётся с ней до конца.
+      Рут командует, привирает и бьёт по больному, но общее детство держит её и Кэти крепче любых ссор.
 
 - id: isiguro-pogrebennyy-velikan
   title: "Погребённый великан"
@@ -941,7 +941,7 @@
   best_age: 17
   length: medium
   main_themes: [big_questions, illness_disability]
-  tags: [thinker, big_passion, family_home, real_world, set_today, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_child_death, note_suicide, medicine, cancer, philosophy]
+  tags: [thinker, big_passion, family_home, real_world, set_today, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_illness, note_death, note_loved_one_death, note_child_death, note_suicide, medicine, cancer, philosophy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Полу Каланити тридцать шесть, он почти закончил долгую учёбу на нейрохирурга, когда видит на снимке собственные лёгкие, поражённые раком. В юности он изучал литературу и пошёл в медицину, чтобы понять, что делает жизнь осмысленной перед лицом смерти. Теперь отвечать приходится самому, не зная, сколько осталось: вернуться в операционную, писать, стать отцом? Последние страницы этих записок принадлежат его жене Люси.
@@ -987,7 +987,7 @@
   tags: [big_passion, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, music]
   confirmed_by: https://gorky.media/reviews/shkolnikam-o-vilochkovoj-zheleze-podrostkovyj-nauchpop-po-versii-prosvetitelya/
   annotation: >-
-    Музыкант и лектор Ляля Кандаурова написала для подростков путеводитель по музыке, которую принято называть классической и считать скучной. Она стремительно проходит путь от Средневековья до композиторов наших дней и объясняет, чем одна эпоха отличается от другой и во что тут вслушиваться. Книга собрана из множества небольших текстов, тон у неё лёгкий, хотя речь заходит и об очень непростых вещах. Читать лучше в наушниках.
+    Музыкант и лектор Ляля Кандаурова написала для подростков путеводитель по музыке, которую принято называть классической и считать скучной. На двухстах пятидесяти страницах помещаются века: от средневекового многоголосия до опытов со звуком, которые ставят композиторы нашего времени. На каждой остановке автор задерживается ненадолго, так что получается карта, по которой потом можно бродить самостоятельно. Наушники лучше держать под рукой.
   hooks:
     art_music: >-
       Под словом классика прячется много веков совершенно разной музыки. Трудно поверить, что тебе не подойдёт ни один из них.
@@ -1153,16 +1153,16 @@
   age: [13, 17]
   best_age: 15
   length: medium
-  main_themes: [comic_trouble, first_love]
+  main_themes: [first_love, comic_trouble]
   tags: [rebel, joker, family_home, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_illness, note_discrimination, balls_manors, romantic_comedy, enemies_to_lovers]
   confirmed_by: https://beta.livelib.ru/review/4792498-velikolepnaya-sofi-dzhordzhett-hejer
   annotation: >-
     Лондон, 1816 год. Тётушка ждёт в гости тихую племянницу, а приезжает Софи: с собакой, обезьянкой, попугаем и привычкой всё устраивать по-своему. В доме как раз беда: одна кузина влюблена в бестолкового поэта, младший кузен в долгах, а старший, Чарльз, держит семью в строгости и обручён с невыносимо правильной девицей. Софи сама правит лошадьми, носит пистолет и берётся осчастливить всех, не спрашивая согласия.
   hooks:
-    comic_trouble: >-
-      Чтобы расстроить две помолвки и устроить три, понадобятся загородный дом, выводок утят и один аккуратный выстрел.
     first_love: >-
       Он запрещает ей трогать своих лошадей, она угоняет их посреди Лондона. Так хорошо ссориться им больше не с кем.
+    comic_trouble: >-
+      Софи гостит у родни всего несколько недель, а уже затеяла бал на сотни гостей и съездила к ростовщику с пистолетом в муфте.
 
 - id: kheyli-na-grani-katastrofy
   title: "На грани катастрофы"
@@ -1202,7 +1202,7 @@
     Трое молодых воришек прячутся до утра в заброшенной лавке, и в щель для почты падает письмо с просьбой о совете. Когда-то старый хозяин отвечал здесь всем желающим. Парни от скуки пишут ответ и понимают, что переписываются с прошлым. Спортсменка выбирает между Олимпиадой и больным женихом, музыкант между мечтой и отцовской рыбной лавкой. Советчики из воров грубые, но к рассвету все истории сойдутся, в том числе их собственная.
   retellings:
     vocation: >-
-      Старый лавочник заметил, что просящий совета обычно уже всё решил. А чистый лист вместо карты значит, что нарисовать можно любую дорогу.
+      Старый лавочник заметил, что просящий совета обычно уже всё решил и пишет затем, чтобы проверить себя.
   hooks:
     everyday_magic: >-
       Опусти ответ в ящик для молока, и через секунду его прочтут тридцать с лишним лет назад.
@@ -1241,6 +1241,7 @@
   length: short
   main_themes: [animal_heroes]
   tags: [outsider, protector, animals_nature, magic_nearby, timeless, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_animal_cruelty, mother, foster_family, east_asia, wild_animals]
+  confirmed_by: http://world.kbs.co.kr/service/contents_view.htm?lang=r&menu_cate=culture&id=&board_seq=363934
   annotation: >-
     Несушка из тесной клетки сама придумала себе имя и мечтает об одном: высидеть хотя бы одно яйцо. Её выбрасывают как негодную, со двора гонят, в полях караулит голодный хищник. Однажды она находит в зарослях чужое яйцо, и вылупляется из него утёнок. Растить его придётся без крыши над головой, зная, что когда-нибудь над озером пролетит его настоящая стая. Короткая корейская притча, над которой плачут и дети, и взрослые.
   retellings:
@@ -1309,7 +1310,7 @@
       Торговец хрусталём всю жизнь мечтает о Мекке и нарочно туда не едет. Глядя на него, пастух решает идти дальше.
   hooks:
     voyage: >-
-      Через всю пустыню за кладом из сна. Где он зарыт на самом деле, скажет человек, который в сны не верит.
+      Из Испании в Танжер, а оттуда с караваном через всю Сахару, где воюют племена, и всё ради клада, который только приснился.
 
 - id: kollinz-zhenshchina-v-belom
   title: "Женщина в белом"
@@ -1320,16 +1321,16 @@
   age: [13, 17]
   best_age: 15
   length: long
-  main_themes: [intrigue, unsolved_mystery]
+  main_themes: [unsolved_mystery, intrigue]
   tags: [protector, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_death, note_abduction, note_domestic_abuse, note_mental_illness, note_illness, note_animal_death, balls_manors, girls_rights]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Ночью на пустой дороге учитель рисования Уолтер Хартрайт встречает испуганную женщину в белом, сбежавшую из сумасшедшего дома. Его новая ученица Лора Фэрли поразительно на неё похожа. Лору выдают за баронета, которому нужны её деньги, и защитить её могут только Уолтер и бесстрашная сестра Мэриан. Против них граф Фоско, обаятельный толстяк с ручными мышами. Историю по очереди излагают свидетели, как на суде.
   hooks:
-    intrigue: >-
-      Как доказать, что ты жива, если есть свидетельство о твоей смерти и памятник с твоим именем?
     unsolved_mystery: >-
       Беглянка в белом твердит, что знает тайну, способную погубить баронета. Похоже, за это её и заперли.
+    intrigue: >-
+      Муж требует подписать бумагу, сложенную так, что текста не видно, а его любезный друг-граф, похоже, читает все письма в доме.
 
 - id: konetti-vosem-gor
   title: "Восемь гор"
@@ -1346,10 +1347,10 @@
   annotation: >-
     Миланский мальчик Пьетро каждое лето проводит в почти опустевшей альпийской деревне, где дружит с пастухом Бруно. Молчаливый отец таскает сына по вершинам, пока тот в шестнадцать лет не отказывается наотрез. Годы спустя Пьетро получает в наследство развалины высоко в горах, и они с Бруно вдвоём строят там дом. Один будет уезжать до самых Гималаев, другой никогда не покинет свою гору. Неторопливая книга с малым числом слов.
   retellings:
-    friendship: >-
-      Можно не видеться пятнадцать лет, а потом молча класть стену вдвоём. Труднее принять, что друга не спасёшь от жизни, которую он выбрал.
     parents_conflict: >-
       Своего отца Пьетро узнаёт слишком поздно, по записям в тетрадях, оставленных на вершинах.
+    friendship: >-
+      Можно не видеться пятнадцать лет, а потом молча класть стену вдвоём. Труднее принять, что другу нужна совсем другая жизнь, чем тебе.
 
 - id: kovi-7-navykov-tineydzherov
   title: "7 навыков высокоэффективных тинейджеров"
@@ -1487,7 +1488,7 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery, controlling_relationship]
-  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, teen_favourite, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, music, theatre_film, love_triangle, visible_difference, antihero]
+  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, music, theatre_film, love_triangle, visible_difference, antihero]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
     Новые директора парижской Оперы получают странное требование: платить жалованье призраку и никому не сдавать пятую ложу. Тем временем скромная певица Кристина Даэ начинает петь как никто прежде и уверяет, что её учит Ангел музыки. Влюблённый в неё Рауль слышит за дверью гримёрной мужской голос, хотя там никого нет. Разгадка скрыта глубоко под сценой, у подземного озера, где живёт гений, который никому не показывает лица.
@@ -1617,9 +1618,9 @@
     Мэгги Клири, единственная дочь в большой бедной семье, переезжает с родными на австралийскую овцеводческую ферму Дрохеда. Матери не до неё, и замечает девочку только молодой священник Ральф. Когда Мэгги вырастает, привязанность становится любовью, но он дал обет и мечтает о кардинальской мантии. Сага охватывает полвека и три поколения женщин, с засухами, пожарами, завещаниями и ошибками, которые дочери повторяют за матерями.
   retellings:
     first_love: >-
-      Ральф любит Мэгги и всякий раз выбирает карьеру. Она строит жизнь вокруг этого ожидания и честно признаёт, что выбрала его сама.
+      Священник Ральф разрывается между Мэгги и церковью, а ей приходится решать, сколько лет жизни можно отдать ожиданию.
     family_secret: >-
-      Мать и дочь скрывают одно и то же о своих любимых сыновьях и понимают друг друга только через десятки лет.
+      Мать Мэгги почти не говорит о прошлом и одного из сыновей любит больше остальных детей. За это молчание расплачивается вся семья.
 
 - id: manro-a-chto-esli
   title: "А что, если?.."
@@ -1632,7 +1633,7 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, teen_favourite, popular_science, note_death, maths_physics, absurd, disaster]
+  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_death, maths_physics, absurd, disaster]
   confirmed_by: https://www.livelib.ru/review/607760
   annotation: >-
     Рэндалл Манро делал роботов в НАСА, а потом стал рисовать комиксы про человечков из палочек и всерьёз отвечать на нелепые вопросы читателей. Что будет, если Земля вдруг остановится? Если все люди соберутся в одном месте и подпрыгнут? Если сложить таблицу Менделеева из кирпичей, сделанных из самих элементов? Он честно считает, звонит специалистам и рисует результат. Чаще всего выходит катастрофа, а самые смешные шутки спрятаны в сносках.
@@ -1651,7 +1652,7 @@
   best_age: 17
   length: medium
   main_themes: [real_work]
-  tags: [thinker, protector, big_passion, real_world, set_today, thoughtful, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, short_stories, note_illness, note_death, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, medicine, mind, cancer]
+  tags: [thinker, protector, big_passion, real_world, set_today, thoughtful, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, short_stories, note_illness, note_death, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, medicine, mind, cancer]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Лондонский нейрохирург Генри Марш десятки лет оперирует мозг, где ошибка в миллиметр отнимает у человека речь или движение. Каждая глава названа диагнозом и посвящена одному случаю: беременной, которая слепнет из-за опухоли, аневризме, готовой лопнуть под инструментом. Марш рассказывает об удачах, но ещё подробнее о пациентах, которых не спас или покалечил, и о том, как трудно решить, что оперировать не надо.
@@ -1739,7 +1740,7 @@
   best_age: 16
   length: long
   main_themes: [first_love, war]
-  tags: [rebel, hard_times, past_era, family_home, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_hunger, note_discrimination, note_persecution, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_animal_death, note_illness, love_triangle, unrequited_love, enemies_to_lovers, antihero, balls_manors, business]
+  tags: [rebel, hard_times, past_era, family_home, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_child_death, note_hunger, note_discrimination, note_persecution, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_animal_death, note_illness, love_triangle, unrequited_love, enemies_to_lovers, antihero, balls_manors, business]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Шестнадцатилетняя Скарлетт О’Хара, дочь плантатора из Джорджии, привыкла получать всё, но Эшли Уилкс женится на другой. Потом Гражданская война сжигает её мир, и кокетке приходится собирать хлопок, кормить семью и идти напролом. Насквозь её видит только циничный Ретт Батлер. От романа трудно оторваться, но написан он с точки зрения белого Юга: рабство в нём приукрашено, и об этом стоит помнить.
@@ -1960,7 +1961,7 @@
     quiet_joys: >-
       День твоего рождения и номер на его часах оказываются дружественными числами. Ради таких открытий здесь откладывают ужин.
     science: >-
-      Как быстро сложить все числа от одного до десяти? Домработница думает над этим неделю и впервые чувствует, что математика красива.
+      Как быстро сложить все числа от одного до десяти? Домработница бьётся над этим между делами и впервые чувствует, что математика красива.
 
 - id: orlin-matematika-s-duratskimi-risunkami
   title: "Математика с дурацкими рисунками"
@@ -2016,7 +2017,7 @@
       Энн не разлюбила и не ожесточилась. Она живёт, помогает другим и понемногу учится доверять своему суждению больше, чем разумным советам.
   hooks:
     first_love: >-
-      Он сидит в той же комнате, спиной к ней, и будто бы пишет деловое письмо. На самом деле он слушает каждое её слово.
+      Бывший жених говорит, что едва её узнал, так она изменилась. И он же единственный замечает на прогулке, как она устала.
 
 - id: ostin-emma
   title: "Эмма"
@@ -2074,16 +2075,16 @@
   age: [14, 17]
   best_age: 16
   length: short
-  main_themes: [big_questions, against_the_system]
+  main_themes: [against_the_system, big_questions]
   tags: [outsider, thinker, journey, magic_nearby, timeless, thoughtful, funny, twist, inspiring, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_death, satire, philosophy, absurd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Шестипалого изгнали из общества за лишние пальцы, и на краю мира он встречает Затворника, который считает светила и утверждает, что миров много. Пока остальные борются за место у кормушки, эти двое перебираются через Стену Мира, беседуют с крысой и упражняются с гайками, сами не зная зачем. Приближается решительный этап, которого все ждут с воодушевлением. Кто такие герои и где они живут, читатель понимает не сразу.
   retellings:
-    big_questions: >-
-      Если весь известный мир едет по конвейеру, стоит заняться тем, что кажется совершенно бесполезным. Например, выяснить, что такое полёт.
     against_the_system: >-
       Общество здесь устроено просто: чем ближе к кормушке, тем больше уважения. Вопрос, куда всё это движется, задают только изгнанные.
+    big_questions: >-
+      Откуда мы взялись, что там за стеной и что такое любовь? Двое изгнанников обсуждают это всерьёз, пока остальные заняты обедом.
 
 - id: perelman-zanimatelnaya-fizika
   title: "Занимательная физика"
@@ -2178,7 +2179,7 @@
   best_age: 17
   length: medium
   main_themes: [self_acceptance]
-  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, mind]
+  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, mind]
   confirmed_by: https://stroki.mts.ru/articles/na-puti-k-sebe-tselitelnaya-trilogiya-olgi-primachenko-1318
   annotation: >-
     Журналистка Ольга Примаченко пишет для тех, кто добр ко всем, кроме себя. Глава за главой она говорит о чувствах, которые не надо заслуживать, о теле, усталости, границах и праве отказать, а в конце предлагает задания на месяц. Это личный опыт и дружеский разговор, который не заменяет помощи специалиста. Обращается она к взрослым женщинам, поэтому среди примеров есть развод, дети и деньги, но придирчивый внутренний голос знаком и в шестнадцать.
@@ -2187,26 +2188,6 @@
       Необязательно сначала стать лучше, чтобы начать обращаться с собой по-человечески. Отдых и доброе слово положены тебе уже сейчас.
     appearance: >-
       Тело здесь предлагают считать домом, в котором жить всю жизнь: о доме заботятся, с ним не воюют.
-
-- id: rey-ya-ne-ok
-  title: "Я не ОК… и это ОК"
-  other_titles: ["Я не ОК... и это ОК. Гид по хорошему настроению, ментальному здоровью и заботе о себе"]
-  author: Тина Рэй
-  year: 2020
-  original_language: en
-  genre: nonfiction
-  age: [11, 13]
-  best_age: 11
-  length: short
-  main_themes: [anxiety, low_mood]
-  tags: [school_life, real_world, timeless, warm, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, note_dieting, mind, panic]
-  annotation: >-
-    Детский психолог Тина Рэй составила тонкий иллюстрированный справочник о том, про что не принято говорить: о стрессе, тревоге, мрачных мыслях и травле. На каждую тему отведено по странице-две. Здесь объясняют, как связаны эмоции и мозг, что такое депрессия и перфекционизм, как соцсети влияют на отношение к своему телу. Рядом простые способы позаботиться о себе и разговор о том, к кому идти за поддержкой.
-  retellings:
-    anxiety: >-
-      У того, что крутится в голове и мешает уснуть, есть название и объяснение. Когда их знаешь, проще рассказать взрослому, которому доверяешь.
-    low_mood: >-
-      Никто не обязан быть в порядке каждый день. На плохие дни полезно заранее знать, кто входит в твой круг поддержки.
 
 - id: robinson-prizvanie
   title: "Призвание"
@@ -2243,9 +2224,9 @@
     Космонавт Сергей Рязанский, биолог по образованию, дважды летал на МКС и собрал больше двухсот вопросов, которые ему задавали в соцсетях и письмах. Как попасть в отряд и чему там учат, что чувствуешь на старте, как моются и что едят на станции, сколько за это платят. Ответы короткие и простые, читать можно с любого места. Отдельный раздел написан для школьников, которые всерьёз думают о работе в космонавтике.
   hooks:
     space: >-
-      Борща из тюбика на орбите давно нет, а главный праздник там — грузовик со свежими фруктами. Рассказывает человек, который сам его разгружал.
+      Правда ли космонавты едят борщ из тюбика, есть ли на станции интернет и как там постричься? Отвечает человек, который сам жил на орбите.
     real_work: >-
-      Кого берут в космонавты, сколько лет готовят и хорошая ли у них зарплата? Здесь отвечают и на те вопросы, которые неловко задать.
+      Кого берут в космонавты, как их готовят и хорошо ли им платят? Профессия мечты без тумана, вопрос за вопросом.
 
 - id: sabatini-morskoy-yastreb
   title: "Морской ястреб"
@@ -2263,7 +2244,7 @@
     Корнуоллский дворянин сэр Оливер Тресиллиан покрывает младшего брата, убившего человека, и сам попадает под подозрение. Невеста от него отрекается, а брат, боясь разоблачения, устраивает его похищение. После испанской галеры Оливер оказывается у алжирских корсаров и становится грозным Сакр-аль-Баром, Морским ястребом. Через несколько лет он ведёт корабль к родным берегам за местью и ещё не знает, чем придётся рискнуть ради пленницы.
   retellings:
     betrayal: >-
-      Оливер молчал, чтобы спасти брата, и брат же его продал. Месть удаётся ему полностью и не приносит никакой радости.
+      Оливер молчал, чтобы спасти брата, и брат же его продал. Мысль о мести помогает выжить на галере, но вернёт ли она хоть что-нибудь?
   hooks:
     swashbuckling: >-
       Рыцарь королевы Елизаветы, раб на вёслах, гроза Средиземного моря в тюрбане. Всё это один человек, и он плывёт домой.
@@ -2299,7 +2280,7 @@
   best_age: 17
   length: medium
   main_themes: [science]
-  tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, sure_hit, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, mind, medicine, autism]
+  tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, niche, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, mind, medicine, autism]
   confirmed_by: https://beta.livelib.ru/review/225040-chelovek-kotoryj-prinyal-zhenu-za-shlyapu-oliver-saks
   annotation: >-
     Невролог Оливер Сакс рассказывает о пациентах, чей мозг работает необъяснимо. Музыкант прекрасно видит, но не узнаёт лиц; седой моряк уверен, что ему девятнадцать; молодая женщина перестаёт ощущать собственное тело; близнецы, не умеющие умножать, обмениваются огромными простыми числами. В двадцати четырёх историях много медицинских слов, но врача занимает прежде всего человек: как он приспосабливается и что помогает ему остаться собой.
@@ -2346,7 +2327,7 @@
     survival: >-
       Неделю моряки волокут шлюпки на юг. Потом капитан определяется по солнцу и узнаёт, что лёд всё это время уносил их на север.
     voyage: >-
-      Экспедиция с лампами Эдисона и библиотекой на борту плывёт к тёплому морю на полюсе. В него верят все учёные, но его нет.
+      Экспедиция с лампами Эдисона и библиотекой на борту плывёт к тёплому морю на полюсе. В него верят знаменитые географы, но его нет.
 
 - id: sepulveda-starik-kotoryy-chital
   title: "Старик, который читал любовные романы"
@@ -2384,7 +2365,7 @@
     family_secret: >-
       Старуха говорит о своём детстве то они, то мы и лишь с какого-то дня начинает говорить я. Следи за местоимениями.
     unsolved_mystery: >-
-      Гувернантка своими глазами видит обеих девочек в саду, хотя одна из них в это время совсем в другом месте.
+      На обложке обещано тринадцать сказок, а внутри их двенадцать. Недостающую читатели ждут уже десятки лет.
 
 - id: sharapova-neuderzhimaya
   title: "Неудержимая. Моя жизнь"
@@ -2397,7 +2378,7 @@
   best_age: 14
   length: medium
   main_themes: [sport, rivalry]
-  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, sure_hit, true_story, note_illness, note_bullying, father, fame, failure]
+  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, father, fame, failure]
   confirmed_by: http://m.sport-express.ru/tennis/wta/reviews/neuderzhimaya-vyhodit-v-svet-sharapova-predstavila-avtobiografiyu-1308051/
   annotation: >-
     Шестилетняя Маша Шарапова прилетает из Сочи во Флориду с отцом, у которого семьсот долларов и уверенность, что дочь станет лучшей теннисисткой мира. Английского они не знают, маме не дают визу, в академии девочка младше и беднее всех. Шарапова вспоминает бесконечные корзины мячей, финал Уимблдона в семнадцать лет, соперничество с Сереной Уильямс, операцию на плече и дисквалификацию за мельдоний, о которой рассказывает свою версию.
@@ -2464,7 +2445,7 @@
   best_age: 15
   length: long
   main_themes: [science, unsolved_mystery]
-  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war]
+  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, niche, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war]
   confirmed_by: https://theoryandpractice.ru/posts/16163-biblioteka-tp-6-knig-o-kriptografii-shifrakh-i-dramakh-taynopisi
   annotation: >-
     Физик Саймон Сингх рассказывает о поединке, который длится больше двух тысяч лет: одни придумывают шифры, другие их взламывают. От стойкости тайнописи зависит жизнь Марии Стюарт, польские и английские математики бьются над немецкой «Энигмой», индейцы навахо передают приказы на родном языке. Каждый способ объяснён так, что его можно повторить с карандашом, вплоть до того, который сегодня защищает переписку. В конце читателя ждут десять шифровок.
@@ -2533,7 +2514,7 @@
     big_questions: >-
       Дурная кровь ничего не решает: человеку не обещано и не приказано победить зло в себе, но он может.
     family_secret: >-
-      Кэл узнаёт, кто его мать, и должен решить, что делать с правдой, которой брат не выдержит.
+      Один из близнецов узнаёт, кто их мать, и должен решить, говорить ли об этом брату.
 
 - id: steynbek-o-myshakh-i-lyudyakh
   title: "О мышах и людях"
@@ -2585,7 +2566,7 @@
   best_age: 17
   length: long
   main_themes: [art_music, vocation]
-  tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, sure_hit, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, drawing, failure, unrequited_love]
+  tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, drawing, failure, unrequited_love]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
     Винсент Ван Гог не удержался ни в торговцах картинами, ни в проповедниках у шахтёров и в двадцать семь лет начинает учиться рисовать. Ему говорят, что поздно и что таланта нет; верит в него один брат Тео. Роман, написанный по их переписке, ведёт из голландских деревень в Париж импрессионистов и под солнце Арля. Художник голодает, чтобы купить краски, ссорится с Гогеном и работает наперегонки с болезнью.
@@ -2608,11 +2589,11 @@
   age: [14, 17]
   best_age: 16
   length: medium
-  main_themes: [unsolved_mystery, temptation]
-  tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father]
+  main_themes: [unsolved_mystery, big_questions]
+  tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
-    Пришельцы побывали на Земле и улетели, оставив Зону, полную смертельных ловушек и непонятных вещей. Рэдрик Шухарт — сталкер: он ползает туда по ночам и продаёт добычу, потому что надо кормить жену и дочку, которая всё меньше похожа на человека. Говорят, в глубине Зоны лежит Золотой шар, исполняющий желания. Рэдрик знает дорогу и знает, чем за неё платят. Не знает он только, о чём попросить.
+    Пришельцы побывали на Земле и улетели, оставив Зону, полную смертельных ловушек и непонятных вещей. Рэдрик Шухарт — сталкер: он ползает туда по ночам и продаёт добычу. Надо кормить жену и дочку, которая всё меньше похожа на человека, а вокруг патрули, скупщики и учёные, которые сами мало что понимают. Говорят, в глубине Зоны лежит Золотой шар, исполняющий желания, вот только дорога к нему даром не даётся.
   retellings:
     big_questions: >-
       Что, если нас даже не заметили, а великие загадки — просто мусор, оставшийся после чужой стоянки?
@@ -2741,7 +2722,7 @@
   tags: [quiet_observer, hard_times, journey, future_science, long_ago, gripping, scary, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_war, note_frightening, note_hunger, note_mental_illness, note_animal_death, note_suicide_mention, note_child_death, aliens, disaster]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
-    На пустошь под Лондоном падает металлический цилиндр, и зеваки собираются посмотреть, как отвинчивается крышка. Через несколько дней боевые треножники марсиан сжигают тепловым лучом лучшую армию мира, а столица обращается в бегство. Рассказчик, обычный мирный человек, пробирается через опустевшие городки к жене и две недели прячется в развалинах у самого лагеря пришельцев. С этой книги начались все истории о вторжении.
+    На пустошь под Лондоном падает металлический цилиндр, и зеваки собираются посмотреть, как отвинчивается крышка. Через несколько дней боевые треножники марсиан сжигают тепловым лучом британские батареи, а столица обращается в бегство. Рассказчик, обычный мирный человек, пробирается через опустевшие городки к жене и две недели прячется в развалинах у самого лагеря пришельцев. Это одна из самых первых книг о вторжении из космоса.
   hooks:
     apocalypse: >-
       В пятницу о марсианах шутят за чаем. В понедельник шесть миллионов лондонцев бегут из города по одним и тем же дорогам.
@@ -2844,7 +2825,7 @@
   best_age: 17
   length: long
   main_themes: [time_travel, guilt_conscience]
-  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith]
+  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Иннокентий Платонов приходит в себя в больнице, ничего не помня, и по совету врача записывает всё, что всплывает: дачу в Сиверской, первые аэропланы, девушку Анастасию, Соловки. Он ровесник века, а на упаковке таблеток стоят девяностые годы. Пока газеты делают из него сенсацию, он пытается сохранить то, чего нет в учебниках: звуки и запахи своего времени. И подбирается к воспоминанию, которого боится.
@@ -2887,7 +2868,7 @@
   age: [16, 17]
   best_age: 17
   length: long
-  main_themes: [orphan_adoption, voyage]
+  main_themes: [orphan_adoption]
   tags: [protector, journey, hard_times, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, man_lead, some_romance, niche, note_hunger, note_child_death, note_death, note_illness, note_violence, note_neglect, note_sexual_content, note_sexual_violence, note_war, note_animal_death, note_suicide_mention, note_mental_illness, note_alcohol, russian_history, orphanage, road_trip]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-

@@ -49,16 +49,16 @@
   age: [11, 14]
   best_age: 12
   length: short
-  main_themes: [appearance, loved_one_ill]
+  main_themes: [loved_one_ill, appearance]
   tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech]
   confirmed_by: https://m.livelib.ru/award/155/event/2446
   annotation: >-
     Этим летом четырнадцатилетней Саре не нравится в себе всё: огромные ноги, нос, дурацкие оранжевые кеды. Старшая сестра — красавица, тётя ворчит, мамы нет в живых, отец приезжает редко. А ещё надо присматривать за братом Чарли, который после болезни не говорит. Сара показывает ему лебедей на озере, а ночью он уходит искать их и теряется в лесу. Помощь в поисках предлагает тот самый мальчик, которого она считала своим врагом.
   retellings:
-    appearance: >-
-      Ещё вчера Сара плакала из-за размера своих ног, а сегодня эти ноги несут её через лес на голос брата, и ей всё равно, как они выглядят.
     loved_one_ill: >-
       Сара может сколько угодно злиться на бессловесного младшего брата, но лучше всех знает, чего он боится и куда мог пойти.
+    appearance: >-
+      Ещё вчера Сара страдала из-за размера своих ног, а сегодня эти ноги несут её через лес на поиски брата, и ей всё равно, как они выглядят.
 
 - id: baylz-smelost-vzletet
   title: "Смелость взлететь"
@@ -156,7 +156,7 @@
   best_age: 16
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, joker, journey, magic_world, timeless, funny, gripping, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_suicide_mention, note_animal_death, note_animal_cruelty, note_alcohol, note_bullying, pirates, royal_court, satire, books_writing]
+  tags: [adventurer, joker, journey, magic_world, timeless, funny, gripping, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_suicide_mention, note_animal_death, note_animal_cruelty, note_alcohol, note_bullying, note_suicide, pirates, royal_court, satire, books_writing]
   confirmed_by: https://beta.livelib.ru/review/2626117-printsessanevesta-uilyam-goldman
   annotation: >-
     Красавица Лютик узнаёт, что её любимого Уэстли убили пираты, и соглашается выйти за принца. Перед свадьбой её похищают хитроумный сицилиец, добрый великан и испанский фехтовальщик, который много лет ищет убийцу отца. За ними по морю и отвесным утёсам гонится человек в чёрном. Автор уверяет, что всего лишь сократил старинный роман, выбросив скучные места, и то и дело влезает в рассказ с замечаниями. Верить ему нельзя ни в чём.
@@ -184,7 +184,7 @@
     Молодожёны Джон и Дженни берут щенка лабрадора, и из него вырастает Марли — сорок с лишним килограммов слюнявого восторга. Он глотает украшения, крушит гараж во время грозы и с позором вылетает из собачьей школы. Семья переезжает, в ней рождаются дети, случаются беды, и всякий раз невозможный пёс оказывается рядом. Американский журналист вспоминает все тринадцать лет с ним, от первой сгрызенной вещи до собачьей старости.
   retellings:
     grief: >-
-      Джон горюет по Марли сильнее, чем по некоторым людям, решается написать об этом в газете и получает сотни писем от тех, с кем было то же самое.
+      Собачий век короче нашего, и Джон не стесняется признать, что о псе можно горевать как о родном человеке.
   hooks:
     animal_friend: >-
       Исключён из школы дрессировки, съел золотую цепочку, уволок столик уличного кафе — и ни на какую другую собаку хозяева его бы не променяли.
@@ -200,7 +200,6 @@
   length: medium
   main_themes: [low_mood, anxiety]
   tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, mind, panic, biology]
-  confirmed_by: https://republic.ru/posts/108188
   annotation: >-
     Шведский психиатр Андерс Хансен объясняет, откуда берутся тревога и тоска у людей, у которых как будто всё в порядке. Наш мозг достался нам от охотников и собирателей, и его работа — уберечь хозяина, пусть даже ценой настроения. Глава за главой автор разбирает панику, депрессию и одиночество, показывает, как на самочувствие влияют движение и близкие люди, и отговаривает гнаться за постоянным счастьем. И напоминает: если плохо, надо обращаться за помощью.
   retellings:
@@ -305,7 +304,7 @@
   best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [adventurer, journey, on_their_own, animals_nature, real_world, last_century, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_war, note_loved_one_death, note_animal_death, note_animal_cruelty, sea, desert_island, dogs, wild_animals]
+  tags: [adventurer, journey, on_their_own, animals_nature, real_world, last_century, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_war, note_loved_one_death, note_animal_death, note_animal_cruelty, note_illness, sea, desert_island, dogs, wild_animals]
   confirmed_by: https://m.books.ru/books/zateryannye-v-okeane-4925124/?show=1
   annotation: >-
     Майкл идёт с родителями на яхте вокруг света и однажды ночью падает за борт вместе с собакой Стеллой. Он приходит в себя на острове посреди Тихого океана, где не может найти ни воды, ни еды. А утром рядом стоит миска с водой и лежит рыба. На острове много лет живёт старый японец: он оберегает орангутанов, не доверяет людям и запрещает разводить сигнальный костёр. Майклу же без костра никогда не вернуться домой.
@@ -391,7 +390,7 @@
   age: [16, 17]
   best_age: 17
   length: medium
-  main_themes: [comic_trouble, being_different]
+  main_themes: [being_different, first_love]
   tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, romantic_comedy, autism, biology, father]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -458,7 +457,7 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance]
-  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, dogs, anger, public_shame]
+  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, dogs, anger, public_shame]
   confirmed_by: https://godliteratury.ru/articles/2020/11/08/chudesa-v-reshete
   annotation: >-
     Двенадцатилетний Максвелл вечно всё портит: он разбил нос лучшему другу и сорвал школьный праздник, а дома без конца ругаются родители. В гостях у старого соседа он вертит в руках диковинное деревянное яйцо и сгоряча желает никогда не рождаться. Желание сбывается. Город тот же, но Максвелла никто не узнаёт, близкие живут совсем иначе, а пса Монстра, которого он когда-то спас, нигде нет. Надо понять, как вернуться, и помочь может только друг, который видит его впервые.
