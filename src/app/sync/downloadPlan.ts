@@ -16,7 +16,7 @@ export interface PlannedTable extends PagedTable {
 /** Lists the tables to download. The smallest come first, so that the link is measured before the large ones. */
 export function planDownload(manifest: Manifest | undefined): PlannedTable[] {
   if (!manifest) {
-    return REQUIRED_TABLE_NAMES.map((name) => ({
+    return [...REQUIRED_TABLE_NAMES].reverse().map((name) => ({
       name,
       servedName: name,
       bytesPerRow: ASSUMED_BYTES_PER_ROW,
