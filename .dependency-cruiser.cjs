@@ -14,6 +14,12 @@ module.exports = {
       { path: '^src/', pathNot: '^src/($1|domain)/' },
     ),
     forbidImport(
+      'editor-operations-import-no-commands',
+      { path: '^src/editor/', pathNot: '^src/editor/(cli/|commands/|main\\.ts$)' },
+      { path: '^(src/editor/(cli|commands)|node_modules/commander)/' },
+    ),
+    forbidImport('cli-imports-no-commands', { path: '^src/editor/cli/' }, { path: '^src/editor/commands/' }),
+    forbidImport(
       'native-navigation-only-in-phone',
       { pathNot: '^src/phone/' },
       { path: 'node_modules/react-native-navigation/' },
