@@ -2,6 +2,8 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { setTimeout } from 'node:timers/promises';
+import type { Client } from 'pg';
+import { withClient } from '../../src/editor/database/connection';
 import { createTestDatabase, type TestDatabase, type TestSeed } from '../support/postgres';
 import { createSyntheticStarterCatalog } from '../support/postgresSeed';
 
@@ -23,6 +25,14 @@ export function useDatabase(seed: TestSeed = createSyntheticStarterCatalog()) {
     },
     query: (sql: string, parameters?: unknown[]) => current.query(sql, parameters),
     queryRows,
+    /** Runs `sql` as another editor. */
+    queryAs: (editorName: string, sql: string) =>
+      current.query(`SET catalog.editor = '${editorName}'; ${sql}`),
+    /** Calls `operation` with a new connection and `args`. */
+    runOperation: <Args extends unknown[], Result>(
+      operation: (client: Client, ...args: Args) => Promise<Result>,
+      ...args: Args
+    ) => withClient(current.url, (client) => operation(client, ...args)),
     queryColumn: async (sql: string) => (await queryRows(sql)).map((row) => Object.values(row)[0]),
     readBook: async (title: string) => (await queryRows('SELECT * FROM books WHERE title = $1', [title]))[0],
     readQuotes: (title: string) =>
@@ -46,6 +56,14 @@ export function useDatabase(seed: TestSeed = createSyntheticStarterCatalog()) {
 
 export function selectBookId(title: string): string {
   return `(SELECT id FROM books WHERE title = '${title}')`;
+}
+
+export function updateBook(assignments: string, title = 'Книга 1'): string {
+  return `UPDATE books SET ${assignments} WHERE title = '${title}'`;
+}
+
+export function updateQuotes(assignments: string, bookTitle = 'Книга 1'): string {
+  return `UPDATE quotes SET ${assignments} WHERE book_id = ${selectBookId(bookTitle)}`;
 }
 
 export function selectOptionIds(...titles: string[]): string {

@@ -5,6 +5,7 @@ import { createSyntheticStarterCatalog } from '../support/postgresSeed';
 
 // Leaves one of each kind of state: a tuned route, a review, a draft, two releases and a pending edit.
 const EDITS_SQL = `
+  SET catalog.editor = 'editor';
   DELETE FROM routes WHERE id NOT IN (SELECT id FROM route_list LIMIT 2);
   UPDATE routes SET weights = '{"topic_1": 2}' WHERE id = (SELECT id FROM route_list LIMIT 1);
   UPDATE catalog_meta SET version = 2;
@@ -13,8 +14,7 @@ const EDITS_SQL = `
   INSERT INTO books (author, title) VALUES ('Автор 4', 'Черновик');
   UPDATE books SET year = 1999 WHERE title = 'Книга 2';
   DELETE FROM internal.release_rows WHERE version = 1;
-  DELETE FROM internal.releases WHERE version = 1;
-  UPDATE internal.releases SET published_by = 'editor'`;
+  DELETE FROM internal.releases WHERE version = 1`;
 
 async function printDump(): Promise<void> {
   const database = await createTestDatabase({ seed: createSyntheticStarterCatalog(3) });

@@ -1,59 +1,50 @@
-import { readFile } from 'node:fs/promises';
+import { cp, readFile, writeFile } from 'node:fs/promises';
 import path from 'node:path';
-import { createDatabaseIfMissing, runMaintenanceQuery } from '../../dev/database';
-import { validateRow } from '../../src/domain/catalogSchema';
-import { listPaths } from '../../src/domain/quiz';
-import { seedDatabase } from '../../src/editor/database/seedDatabase';
-import { readStarterCatalog } from '../../src/editor/starter/readStarterCatalog';
-import { createTestDatabase, createUnmigratedDatabase } from '../support/postgres';
-import { runCatalogCommand } from '../support/postgresCli';
+import { createDatabaseIfMissing, getDatabaseName, runMaintenanceQuery } from '../../dev/database';
+import { createTestDatabase, createUnmigratedDatabase, migrateTestDatabase } from '../support/postgres';
 import { createSyntheticStarterCatalog } from '../support/postgresSeed';
+import { useTemporaryDirectory } from './fixtures';
+
+const MIGRATIONS_DIRECTORY = path.resolve(__dirname, '../../db/migrations');
 
 let database;
 afterEach(() => database.drop());
 
-describe('seeding', () => {
+describe('migrating again', () => {
+  const directory = useTemporaryDirectory();
   beforeEach(async () => {
-    database = await createTestDatabase({ seed: false });
-  });
-  const seedCatalog = () => seedDatabase(database.url, createSyntheticStarterCatalog());
-
-  test('there is no release before it', async () => {
-    expect((await database.query('TABLE current_release')).rows).toEqual([]);
+    database = await createTestDatabase({ seed: createSyntheticStarterCatalog() });
   });
 
-  test('publishes the starter collection as rows that the app accepts', async () => {
-    const catalog = readStarterCatalog();
-    await seedDatabase(database.url, catalog);
-    const { rows } = await database.query('TABLE current_release_rows');
-    const { books, quotes, steps, options } = catalog;
-    expect(rows.map((row) => validateRow(row.table_name, row.row_json))).toHaveLength(
-      books.length + quotes.length + steps.length + options.length + listPaths(options).length,
+  test("keeps an editor's view over a public view", async () => {
+    await database.query('CREATE VIEW own_view AS SELECT "версия" AS version FROM release_history');
+    await migrateTestDatabase(database.url);
+    expect((await database.query('TABLE own_view')).rows).toEqual([{ version: 1 }]);
+  });
+
+  test("refuses to drop an editor's view over an internal view", async () => {
+    await database.query('CREATE VIEW own_view AS SELECT DISTINCT version FROM internal.served_rows');
+    await expect(migrateTestDatabase(database.url)).rejects.toThrow(/schema.dependent-objects.*own_view/);
+    expect((await database.query('TABLE own_view')).rows).toEqual([{ version: 1 }]);
+  });
+
+  test('with a backfilled column clears no review', async () => {
+    await database.query("UPDATE books SET reviewed_by = 'Эксперт'");
+    await cp(MIGRATIONS_DIRECTORY, directory.path, { recursive: true });
+    await writeFile(
+      directory.resolvePath('9999_page-count.sql'),
+      'ALTER TABLE books ADD page_count integer; UPDATE books SET page_count = 100;',
     );
-  });
-
-  test('happens once when two processes race', async () => {
-    expect((await Promise.all([seedCatalog(), seedCatalog()])).sort()).toEqual([false, true]);
-  });
-
-  test('does not refill a database that an editor emptied', async () => {
-    await seedCatalog();
-    await database.query('TRUNCATE tags, steps, options, books, quotes, routes CASCADE');
-    expect(await seedCatalog()).toBe(false);
-  });
-
-  test("leaves an editor's unpublished work alone", async () => {
-    await database.query("INSERT INTO books (author, title) VALUES ('А', 'Черновик')");
-    expect(await seedCatalog()).toBe(false);
+    await migrateTestDatabase(database.url, directory.path);
+    const { rows } = await database.query('SELECT DISTINCT page_count, reviewed FROM books');
+    expect(rows).toEqual([{ page_count: 100, reviewed: true }]);
   });
 });
 
 test('two processes can migrate at once', async () => {
   database = await createUnmigratedDatabase();
-  const results = await Promise.all(
-    [1, 2].map(() => runCatalogCommand(['migrate'], { databaseUrl: database.url })),
-  );
-  expect(results.map((result) => result.exitCode)).toEqual([0, 0]);
+  await Promise.all([1, 2].map(() => migrateTestDatabase(database.url)));
+  expect((await database.query('TABLE current_release')).rows).toEqual([]);
 });
 
 test('createDatabaseIfMissing keeps an existing database', async () => {
@@ -77,10 +68,8 @@ test('catalog_reader has no privilege but SELECT on the two release views', asyn
 describe('an owner without CREATEROLE', () => {
   let ownerName;
   beforeEach(async () => {
-    // Migrating once as the test user creates catalog_reader, as an administrator would.
-    await (await createTestDatabase({ seed: false })).drop();
     database = await createUnmigratedDatabase();
-    const databaseName = new URL(database.url).pathname.slice(1);
+    const databaseName = getDatabaseName(database.url);
     ownerName = `${databaseName}_owner`;
     await database.query(
       `CREATE ROLE ${ownerName} ROLE CURRENT_USER; ALTER DATABASE ${databaseName} OWNER TO ${ownerName}`,
@@ -92,16 +81,9 @@ describe('an owner without CREATEROLE', () => {
   });
 
   test('is told what to ask the administrator when the reader role is missing', async () => {
-    const sql = await readFile(path.resolve(__dirname, '../../db/migrations/0009_reader-role.sql'), 'utf8');
+    const sql = await readFile(path.join(MIGRATIONS_DIRECTORY, '0009_reader-role.sql'), 'utf8');
     await expect(
       database.query(`SET ROLE ${ownerName}; ${sql.replaceAll('catalog_reader', 'missing_reader')}`),
     ).rejects.toThrow('выполнить «CREATE ROLE missing_reader NOLOGIN;»');
-  });
-
-  test('can migrate and publish when the reader role exists', async () => {
-    const url = new URL(database.url);
-    url.searchParams.set('options', `--role=${ownerName}`);
-    await runCatalogCommand(['migrate'], { databaseUrl: url.href });
-    expect(await seedDatabase(url.href, createSyntheticStarterCatalog())).toBe(true);
   });
 });

@@ -1,0 +1,78 @@
+// Rules that exist in both db/definitions and src/domain, because console users need them in SQL.
+import { buildSearchUrl, getCoverFileName, isHttpUrl } from '../../src/domain/links';
+import { getChoicesKey, getRouteKey, listPaths } from '../../src/domain/quiz';
+import { getMainThemeTag } from '../../src/domain/tags';
+import { createTestDatabase } from '../support/postgres';
+
+let database;
+beforeAll(async () => {
+  database = await createTestDatabase({ seed: 'starter' });
+});
+afterAll(() => database.drop());
+
+const queryRows = async (sql, parameters?) => (await database.query(sql, parameters)).rows;
+
+test('routes are generated for exactly the paths that the app suggests', async () => {
+  await database.query(`
+    INSERT INTO options (step, title, parent_option_ids, published)
+    VALUES ('ending', 'Новый финал', ARRAY(SELECT DISTINCT ON (step) id FROM options WHERE step IN ('hero', 'problem')), true);
+    SELECT generate_routes()`);
+  const routeKeys = (await queryRows('TABLE routes')).map((route) => getRouteKey(route.option_ids));
+  expect(routeKeys.sort()).toEqual(
+    listPaths(await queryRows('TABLE options'))
+      .map(getChoicesKey)
+      .sort(),
+  );
+});
+
+test('every theme has the main theme that the app looks for', async () => {
+  const tags = await queryRows('TABLE tags');
+  const listIds = (facet) =>
+    tags
+      .filter((tag) => tag.facet === facet)
+      .map((tag) => tag.id)
+      .sort();
+  expect(listIds('main_theme')).toEqual(listIds('problem').map(getMainThemeTag));
+});
+
+test.each([
+  '/covers/a-1_b.jpg',
+  '/covers/A.JPEG',
+  '/covers/a.png',
+  '/covers/a.webp',
+  '/covers/a.svg',
+  '/covers/a.b.jpg',
+  '/covers/../a.jpg',
+  '/covers/я.jpg',
+  '/COVERS/a.jpg',
+  'HTTPS://shop.example/a?b=я',
+  'http:///a',
+  'https://shop.example/a b',
+  'javascript:void(0)',
+])('both classify %s alike', async (url) => {
+  expect(
+    await queryRows('SELECT internal.is_cover_path($1) AS is_cover, internal.is_http_url($1) AS is_link', [
+      url,
+    ]),
+  ).toEqual([{ is_cover: getCoverFileName(url) !== undefined, is_link: isHttpUrl(url) }]);
+});
+
+test("every starter book's search links follow a corrected title", async () => {
+  const books = await queryRows(`UPDATE books SET title = title || ' (C++ & «100%»?)' RETURNING *`);
+  expect(books.map((book) => [book.shop_url, book.read_url])).toEqual(
+    books.map((book) => [
+      buildSearchUrl('shop', book),
+      book.public_domain ? buildSearchUrl('freeText', book) : null,
+    ]),
+  );
+});
+
+test.each(['Тестова А. П.', 'А. П. Тестова', 'О. Г.', 'Анна де Тест, Пётр Пробный', 'Дж.Тест'])(
+  'a search link follows a correction of the author to «%s»',
+  async (author) => {
+    const sql =
+      'UPDATE books SET author = $1 WHERE id = (SELECT id FROM books ORDER BY id LIMIT 1) RETURNING *';
+    const [book] = await queryRows(sql, [author]);
+    expect(book.shop_url).toBe(buildSearchUrl('shop', book));
+  },
+);
