@@ -40,3 +40,4 @@ FROM reviews JOIN books ON books.id = book_id
 ORDER BY reviews.id DESC;
 
 COMMENT ON VIEW review_comments IS 'Решения и замечания экспертов, новые сверху.';
+COMMENT ON COLUMN review_comments.id IS 'Код книги в books.';

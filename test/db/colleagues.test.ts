@@ -7,7 +7,8 @@ const database = useDatabase();
 
 const publishWithPolicy = (colleaguePolicy) =>
   database.runOperation(publishCatalog, { coversDirectory: __dirname, colleaguePolicy });
-const readReleaseText = async () => JSON.stringify(await database.queryRows('TABLE current_release_rows'));
+const readReleaseText = async () =>
+  JSON.stringify(await database.queryRows('TABLE current_release_rows ORDER BY table_name, position'));
 
 describe("a colleague's unfinished edit", () => {
   beforeEach(async () => {

@@ -41,9 +41,9 @@ describe('pending_changes', () => {
       ['Цитата Автор 1, «Книга 1», „Ещё“: добавлено'],
     ],
     [
-      'names a reordered step',
+      'names a moved card',
       "UPDATE options SET position = 0 WHERE title = 'Финал 3'",
-      ['Шаг «Финал»: изменён порядок карточек'],
+      ['Карточка «Финал 3» (шаг «Финал»): изменено (Порядок)'],
     ],
     ['omits a draft', "INSERT INTO books (author, title) VALUES ('А', 'Черновик')", []],
     ['omits a reverted edit', 'UPDATE books SET year = 1999; UPDATE books SET year = 2000', []],

@@ -1,21 +1,12 @@
-import { readFileSync } from 'node:fs';
-import path from 'node:path';
 import { withClient } from '../../src/editor/database/connection';
 import { readDraftCatalog } from '../../src/editor/database/draftCatalog';
 import { simulateRoutes } from '../../src/editor/report/simulateRoutes';
 import { useDatabase, useTemporaryDirectory } from '../db/fixtures';
 import { runCatalogInProcess } from '../support/catalogInProcess';
-import { writeCsvRows } from './sheetFixtures';
+import { GUIDE_BOOK_ROW, writeCsvRows } from './sheetFixtures';
 
 const database = useDatabase('starter');
 const directory = useTemporaryDirectory();
-
-const guide = readFileSync(path.join(__dirname, '../../docs/sheets-guide.md'), 'utf8');
-const tableRows = Array.from(guide.matchAll(/^\| (.+?) \| (.+?) \|/gm), ([, header, example]) => [
-  header.trim(),
-  example.trim(),
-]);
-const RECIPE_ROW = Object.fromEntries(tableRows.slice(2));
 
 async function importRow(row, ...flags) {
   await writeCsvRows(directory.resolvePath('list.csv'), [row]);
@@ -25,7 +16,7 @@ async function importRow(row, ...flags) {
 }
 
 test("a book that follows the guide's recipe is recommended on the starter collection", async () => {
-  const { stdout } = await importRow(RECIPE_ROW, '--apply');
+  const { stdout } = await importRow(GUIDE_BOOK_ROW, '--apply');
   const catalog = await withClient(database.url, readDraftCatalog);
   const results = simulateRoutes(catalog, undefined, ({ problem }) => problem.tags.includes('friendship'));
   const routes = new Set(
@@ -38,7 +29,7 @@ test("a book that follows the guide's recipe is recommended on the starter colle
 
 test('a book without the decisive labels is told what it lacks', async () => {
   const { stdout } = await importRow({
-    ...RECIPE_ROW,
+    ...GUIDE_BOOK_ROW,
     Темы: 'Испытание дружбы; Травля',
     ...Object.fromEntries(
       ['Главные темы', 'Чем кончается', 'Тяжёлые темы', 'Интерес сегодня', 'Лучший возраст'].map((header) => [

@@ -1,4 +1,6 @@
+import { readFileSync } from 'node:fs';
 import { readFile, writeFile } from 'node:fs/promises';
+import path from 'node:path';
 import { parse } from 'csv-parse/sync';
 import { stringify } from 'csv-stringify/sync';
 import { Workbook, type CellValue } from 'exceljs';
@@ -22,6 +24,14 @@ export const NEW_BOOK_ROW: SheetRow = {
   'Тема цитаты 2': 'Проблема 2',
   'Источник цитаты 2': 'Глава 1',
 };
+
+const guide = readFileSync(path.join(__dirname, '../../docs/sheets-guide.md'), 'utf8');
+const tableRows = Array.from(guide.matchAll(/^\| (.+?) \| (.+?) \|/gm), ([, header, example]) => [
+  header.trim(),
+  example.trim(),
+]);
+/** The example book of the editors' guide, for the starter collection. */
+export const GUIDE_BOOK_ROW: SheetRow = Object.fromEntries(tableRows.slice(2));
 
 export async function readCsvRows(filePath: string): Promise<SheetRow[]> {
   return parse(await readFile(filePath), { bom: true, delimiter: ';', columns: true });
