@@ -6,11 +6,16 @@ function setHeadingLevels(): void {
   }
 }
 
+function findScroller({ parentElement }: Element): HTMLElement | null {
+  if (!parentElement) return null;
+  return getComputedStyle(parentElement).overflowY === 'auto' ? parentElement : findScroller(parentElement);
+}
+
 function setTabOrder(): void {
-  // The keyboard must reach a dialog's or a snackbar's text to scroll it.
-  for (const text of document.querySelectorAll('[aria-modal] h1, [role="alert"]')) {
-    const scroller = text.parentElement?.parentElement;
-    if (scroller && getComputedStyle(scroller).overflowY === 'auto') scroller.tabIndex = 0;
+  // A dialog, a snackbar and the launch screen scroll text with no control in it, which the keyboard must reach.
+  for (const content of document.querySelectorAll('[aria-modal] h1, [role="alert"], [role="progressbar"]')) {
+    const scroller = findScroller(content);
+    if (scroller) scroller.tabIndex = 0;
   }
   // react-native-web's Pressable ignores focusable={false}, which marks a card's shortcut for touch.
   for (const shortcut of document.querySelectorAll<HTMLElement>('article div[tabindex="0"]:not([role])')) {

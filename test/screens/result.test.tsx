@@ -1,4 +1,5 @@
 import {
+  findAllByRole,
   getCards,
   getControl,
   launchPhoneApp,
@@ -32,7 +33,7 @@ function listTitlesOfCardsWith(text) {
 
 test('the shelf shows the books of the cards in the same order', async () => {
   await openResult();
-  const shelfNames = queryControls(/^Тестовый автор/).map((cover) => cover.props.accessibilityLabel);
+  const shelfNames = findAllByRole('img').map((cover) => cover.props['aria-label']);
   expect(shelfNames).toEqual(readResultTitles().map((title) => expect.stringContaining(`«${title}»`)));
 });
 

@@ -41,12 +41,13 @@ export function ResultShelf({ ref, picks, onSelect }: ResultShelfProps) {
           <SlideIn key={book.id} index={index}>
             <Pressable
               role="button"
-              aria-label={formatBookName(book)}
               accessibilityHint={strings.result.shelfHint}
               onPress={() => onSelect(index)}
               style={({ pressed }) => pressed && { opacity: PRESSED_OPACITY }}
             >
-              <BookCover book={book} width={width} />
+              <View role="img" aria-label={formatBookName(book)} collapsable={false}>
+                <BookCover book={book} width={width} />
+              </View>
             </Pressable>
           </SlideIn>
         ))}
