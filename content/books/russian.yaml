@@ -8,10 +8,10 @@
   best_age: 17
   length: medium
   main_themes: [family_warmth]
-  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, grandparents, ethnic_roots, mother, refugees, sibling_loss, grandparent_loss]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, note_mental_illness, grandparents, ethnic_roots, mother, refugees, sibling_loss, grandparent_loss]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
-    В армянском городке Берд растёт Девочка, окружённая большой семьёй: родителями, бабушками, прабабушкой, соседями. Для неё мир состоит из сада, запахов кухни и старинных примет, а взрослые несут в себе то, о чём при ней молчат: память о резне, бегстве и об умершем ребёнке. Голоса и годы сменяют друг друга, и постепенно складывается история нескольких поколений, до которых доберётся и новая война. Книга автора «Манюни», гораздо более печальная и такая же любящая.
+    В армянском городке Берд растёт Девочка, окружённая большой семьёй: родителями, бабушками, прабабушкой, соседями. Для неё мир состоит из сада, запахов кухни и старинных примет, а взрослые несут в себе то, о чём при ней молчат: память о резне, бегстве и семейных утратах. Голоса и годы сменяют друг друга, и постепенно складывается история нескольких поколений, которым достался трудный век. Книга автора «Манюни», гораздо более печальная и такая же любящая.
   retellings:
     family_warmth: >-
       Прабабушкины присказки, мамины руки, отцовское молчание: из этого Девочка сделана, и это остаётся при ней, когда самих людей уже нет рядом.
@@ -37,6 +37,8 @@
       Вера любит маму и всё-таки не может согласиться с тем, что человека ценят, только пока он нужен.
     illness_disability: >-
       Бабушка обращалась с Верой как со здоровой и радовалась каждому её шагу, и шагов становилось больше.
+    family_warmth: >-
+      Бабушка Анисия годами жила Вериными бедами и победами, и теперь внучка считает, что пришла её очередь заступаться.
 
 - id: belyanin-mech-bez-imeni
   title: "Меч Без Имени"
@@ -49,7 +51,7 @@
   best_age: 15
   length: medium
   main_themes: [other_world]
-  tags: [joker, adventurer, journey, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, sure_hit, note_death, note_violence, note_alcohol, note_abduction, note_sexual_violence, knights, witches, dragons, team_of_friends]
+  tags: [joker, adventurer, journey, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, niche, note_death, note_violence, note_alcohol, note_abduction, note_sexual_violence, knights, witches, dragons, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Художник Андрей берёт в руки старинный меч и оказывается в Срединном королевстве, где его объявляют лордом Скиминоком, тринадцатым ландграфом. Двенадцать предыдущих кончили плохо. Фехтовать новый герой не умеет, зато меч умеет сам, а язык у его хозяина подвешен отлично. Вместе с подозрительно хрупким пажом и юной ведьмой-недоучкой Вероникой он отправляется против колдуна Ризенкампфа, по дороге нарушая все правила рыцарского этикета.
@@ -130,7 +132,7 @@
   tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparents, soviet_life, stalin_terror, grandparent_loss, literary_puzzle]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
-    Историк Антон приезжает в казахстанский городок Чебачинск к девяностолетнему деду и вспоминает послевоенное детство среди ссыльных. Здесь профессора работали истопниками, а его собственная семья умела всё: растить хлеб, варить мыло, выделывать кожу, делать свечи. Главным в доме был дед, силач и агроном с семинарским прошлым, который сам учил внука и не верил ни одному лозунгу. Роман из десятков историй о том, как люди сохраняли достоинство.
+    Историк Антон приезжает в казахстанский городок Чебачинск к деду, которому за девяносто, и вспоминает послевоенное детство среди ссыльных. Здесь профессора работали истопниками, а его собственная семья умела всё: вести огромный огород, варить мыло, выделывать кожу, делать свечи. Главным в доме был дед, силач и агроном с семинарским прошлым, который сам учил внука и не верил ни одному лозунгу. Роман из десятков историй о том, как люди сохраняли достоинство.
   retellings:
     family_warmth: >-
       Всё главное Антон узнал от деда между грядкой и обеденным столом, и разговор с ним он продолжает всю жизнь.
@@ -150,7 +152,7 @@
   tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, inspiring, ends_bittersweet, easy, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_suicide, note_abduction, note_child_death, note_animal_death, warrior_girl, music, friend_loss]
   confirmed_by: https://www.rusf.ru/marser/articles/rec/rec13.htm
   annotation: >-
-    Лана работает пикселем: каждый вечер она вместе с тысячами других складывает картинку на гигантском живом экране. Платят за это энергией, без ночной подзарядки у горожан пропадает сама воля жить. Потеряв подругу, Лана уходит к диким, которые обитают на крышах небоскрёбов и обходятся собственными силами, а потом попадает в горы, к людям-волкам. Все дороги ведут к Заводу, где, по слухам, энергии хватает на всех. Ей предстоит узнать, из чего её там делают.
+    Лана работает пикселем: каждый вечер она вместе с тысячами других складывает картинку на гигантском живом экране. Платят за это энергией, без ночной подзарядки у горожан пропадает сама воля жить. Когда привычная жизнь рушится, Лана узнаёт о диких, которые обитают на крышах небоскрёбов и обходятся собственными силами. А ещё в городе шепчутся о далёком Заводе, где энергии будто бы хватает на всех, и она хочет выяснить, правда ли это.
   hooks:
     against_the_system: >-
       В этом городе желание жить выдают пакетами и отбирают за опоздание. А одна девушка слышит ритм, которому не нужна розетка.
@@ -165,7 +167,7 @@
   best_age: 16
   length: medium
   main_themes: [fear_courage, guilt_conscience]
-  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, enemies_to_lovers, public_shame, panic, disaster]
+  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, note_frightening, enemies_to_lovers, public_shame, panic, disaster]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Эгерт Солль, блестящий гвардеец и первый храбрец города, ради забавы ухаживает за чужой невестой и убивает на дуэли её жениха, не умевшего держать шпагу. Вскоре седой незнакомец оставляет на его щеке шрам, а вместе со шрамом приходит заклятие: Эгерт начинает бояться всего — высоты, темноты, крови, чужого взгляда. Опозоренный, он бежит из дома и попадает в университетский город, где живёт Тория, та самая девушка. Снять заклятие может лишь тот, кто его наложил.
@@ -208,7 +210,7 @@
   best_age: 16
   length: long
   main_themes: [quest]
-  tags: [dreamer, outsider, journey, among_friends, magic_world, timeless, funny, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, sure_hit, note_death, note_violence, note_alcohol, note_discrimination, note_neglect, note_domestic_abuse, note_sexual_violence, note_animal_death, note_animal_cruelty, team_of_friends, antihero, village, step_parent]
+  tags: [dreamer, outsider, journey, among_friends, magic_world, timeless, funny, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, sure_hit, note_death, note_violence, note_alcohol, note_discrimination, note_neglect, note_domestic_abuse, note_sexual_violence, note_animal_death, note_animal_cruelty, note_corporal_punishment, team_of_friends, antihero, village, step_parent]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Рыску, нелюбимую падчерицу, ещё ребёнком отдали батрачить на хутор. У неё есть один друг, воришка Жар, и слабый дар угадывать, как повернётся судьба. Подросшая Рыска сбегает, прихватив корову, и подбирает на дороге крысу, которая оказывается Альком — знатным, ядовитым на язык чужеземцем, не прошедшим обряд посвящения в путники. Он обещает сто золотых за помощь. Троица пускается в путь по стране, где ездят верхом на коровах и снова пахнет войной.
@@ -222,6 +224,7 @@
 - id: gromyko-o-bednom-koshchee
   title: "О бедном Кощее замолвите слово"
   author: Ольга Громыко
+  year: 2003
   original_language: ru
   genre: fantasy
   age: [14, 17]
@@ -236,7 +239,7 @@
     magic_love: >-
       Выйти за главного сказочного злодея — ещё полбеды. Беда, когда начинаешь волноваться, отчего он так поздно не едет домой.
     myths: >-
-      Знакомая с детства сказка, в которой спасать надо Кощея, а от добрых молодцев лучше держаться подальше.
+      Кощей, Василиса, добры молодцы: все знакомы тебе с детства, только сказки, похоже, сильно переврали, кто из них чего стоит.
 
 - id: gromyko-vernye-vragi
   title: "Верные враги"
@@ -271,10 +274,10 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [rebel, thinker, summer_holidays, investigation, uncanny_world, last_century, gripping, scary, thoughtful, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_sexual_content, note_alcohol, note_bullying, note_loved_one_death, vampires, camp, soviet_life]
+  tags: [rebel, thinker, summer_holidays, investigation, uncanny_world, last_century, gripping, scary, thoughtful, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_sexual_content, note_alcohol, note_bullying, note_loved_one_death, note_profanity, note_child_death, vampires, camp, soviet_life]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
-    Олимпийским летом 1980 года двенадцатилетний Валерка Лагунов приезжает в пионерлагерь «Буревестник» на Волге и ночью видит, как один мальчик пьёт кровь другого. Днём вампиры — самые примерные пионеры: красные галстуки и значки защищают их от солнца, а укушенные становятся послушными и правильными. Верит Валерке только вожатый Игорь, у которого своя причина бояться. До конца смены им нужно вычислить главного хозяина всей этой тихой стаи.
+    Олимпийским летом 1980 года двенадцатилетний Валерка Лагунов приезжает в пионерлагерь «Буревестник» на Волге и ночью видит, как один мальчик пьёт кровь другого. Наутро всё идёт по распорядку: горн, линейка, футбол, и вампира не отличить от примерного пионера. Укушенных становится больше, а взрослые ничего не замечают. Единственным союзником Валерки оказывается вожатый Игорь. До конца смены им нужно понять, что творится в лагере и как это остановить.
   retellings:
     peer_pressure: >-
       Стать как все здесь проще простого, достаточно одного укуса. Валерка мечтает о настоящей команде и именно поэтому не идёт в стаю.
@@ -311,8 +314,8 @@
   age: [13, 17]
   best_age: 15
   length: medium
-  main_themes: [against_the_system]
-  tags: [quiet_observer, protector, hard_times, future_science, set_in_future, gripping, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_abduction, note_bullying, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, note_violence, orphanage, runaway]
+  main_themes: [against_the_system, guilt_conscience]
+  tags: [quiet_observer, protector, hard_times, future_science, set_in_future, gripping, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_abduction, note_bullying, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, note_violence, note_suicide, orphanage, runaway]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В благополучной стране у каждого есть биоиндекс, а наказания разыгрывает Машина. Корнелий Глас перешёл улицу в неположенном месте, и ему выпал один шанс из миллиона: смертная казнь. Исполнение откладывается, и смирного обывателя временно ставят воспитателем к безындексным детям, которых держат при тюрьме. По вечерам они рассказывают сказку о гусях, уносящих на далёкие Луга. Корнелий, когда-то предавший друга, впервые начинает бояться не за себя.
@@ -370,7 +373,7 @@
   best_age: 16
   length: medium
   main_themes: [survival]
-  tags: [adventurer, dreamer, journey, animals_nature, real_world, last_century, gripping, inspiring, thoughtful, ends_well, moderate, man_lead, sure_hit, true_story, note_persecution, note_suicide_mention, note_alcohol, note_abduction, sea, running_swimming, soviet_life]
+  tags: [adventurer, dreamer, journey, animals_nature, real_world, last_century, gripping, inspiring, thoughtful, ends_well, moderate, man_lead, niche, true_story, note_persecution, note_suicide_mention, note_alcohol, note_abduction, sea, running_swimming, soviet_life]
   confirmed_by: https://forum.uraic.ru/blog/?p=10901
   annotation: >-
     Океанограф Слава Курилов мечтал увидеть моря всего мира, но из СССР его не выпускали. В декабре 1974 года он купил путёвку на круизный лайнер и ночью прыгнул с кормы в Тихий океан. С собой у него были ласты, маска и трубка, а впереди — около ста километров до филиппинского острова, без еды, воды, сна и компаса. Курилов сам рассказывает о трёх ночах среди волн, о светящейся воде, о страхе и о годах тренировок, которые помогли не поддаться панике.
@@ -415,7 +418,7 @@
   tags: [protector, quiet_observer, hard_times, past_era, real_world, last_century, moving, dark, thoughtful, ends_bittersweet, easy, girl_lead, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_war, note_persecution, note_hunger, note_death, note_loved_one_death, note_illness, note_discrimination, note_frightening, note_child_death, leningrad_siege, stalin_terror, grandparents, second_world_war, parent_loss, sibling_loss]
   confirmed_by: http://m.livelib.ru/review/3989494-survilo-olga-lavrenteva
   annotation: >-
-    Вале Сурвило двенадцать, когда отца арестовывают, а её с мамой и сестрой высылают из Ленинграда в Башкирию. Дочь врага народа вернётся в родной город перед самой войной, всю блокаду проработает в больнице и останется из семьи одна. Потом будут мир, любовь, внуки и страх за близких, который так её и не отпустит. Художница Ольга Лаврентьева записала рассказ своей бабушки и нарисовала его чёрной тушью: получился графический роман длиной в целую жизнь.
+    Вале Сурвило двенадцать, когда отца арестовывают, а её с мамой и сестрой высылают из Ленинграда в Башкирию. Счастливое детство кончается разом: теперь она дочь врага народа. В родной город Валя возвращается перед самой войной, и впереди у неё блокада и работа в тюремной больнице. Художница Ольга Лаврентьева записала рассказ своей бабушки и нарисовала его чёрной тушью: получился графический роман длиной в целую жизнь.
   retellings:
     injustice_repression: >-
       Отца увели за одну ночь, а расплачивалась Валя десятилетиями: каждой анкетой, каждым отказом, каждым письмом без ответа.
@@ -472,8 +475,8 @@
   age: [16, 17]
   best_age: 16
   length: medium
-  main_themes: [intrigue]
-  tags: [rebel, thinker, investigation, magic_nearby, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_frightening, vampires, witches, werewolves, ordinary_hero]
+  main_themes: [intrigue, special_gift]
+  tags: [rebel, thinker, investigation, magic_nearby, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_frightening, note_suicide_mention, vampires, witches, werewolves, ordinary_hero]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Программист Антон Городецкий — Иной: он умеет входить в Сумрак и служит в Ночном Дозоре, который следит за московскими вампирами и тёмными магами. На первом же оперативном задании он спасает мальчика Егора и замечает в метро девушку, над которой крутится воронка проклятия, способного погубить весь город. Свет и Тьма связаны Договором: каждое доброе чудо даёт противнику право на злое. И Антон всё чаще подозревает, что для собственного шефа он только фигура на доске.
@@ -497,7 +500,7 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, real_world, uncanny_world, set_today, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, woman_lead, sure_hit, note_death, note_violence, note_frightening, note_loved_one_death, note_alcohol, mountains, wilderness, soviet_life, books_writing]
+  tags: [thinker, investigation, real_world, uncanny_world, set_today, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, woman_lead, niche, note_death, note_violence, note_frightening, note_loved_one_death, note_alcohol, mountains, wilderness, soviet_life, books_writing]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     К молодой писательнице Ане из Екатеринбурга попадает папка документов о группе Дятлова. Зимой 1959 года девять опытных туристов разрезали изнутри палатку, выбежали раздетыми на мороз и погибли на Северном Урале. Аня читает дневники, радиограммы и протоколы, перебирает версии от лавины до секретных испытаний и постепенно начинает думать о погибших как о своих друзьях. Героиня вымышлена, а документы подлинные, так что расследование можно вести вместе с ней.
@@ -536,8 +539,8 @@
   age: [12, 15]
   best_age: 13
   length: short
-  main_themes: [orphan_adoption]
-  tags: [protector, on_their_own, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, niche, note_neglect, note_illness, note_hunger, note_alcohol, orphanage, runaway, rich_and_poor]
+  main_themes: [orphan_adoption, friendship]
+  tags: [protector, on_their_own, among_friends, real_world, last_century, moving, thoughtful, moderate, girl_lead, boy_lead, niche, note_neglect, note_illness, note_hunger, note_alcohol, note_violence, orphanage, runaway, rich_and_poor]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Оля, домашняя ленинградская школьница, любит бродить у железнодорожных путей и однажды встречает там двух мальчишек, сбежавших из детдома. Колючий Васька никому не верит и сам добывает еду, маленький Жека тяжело болен и привязывается к каждому, кто с ним ласков. Оля начинает носить в их сарай продукты и живёт теперь двойной жизнью, скрывая новых друзей от родных. Но подступают холода, Жеке становится хуже, и хранить тайну делается опасно.
@@ -558,7 +561,7 @@
   length: long
   main_themes: [vocation, real_work]
   tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, theatre_film, second_world_war, leningrad_siege, soviet_life, failure]
-  confirmed_by: https://ruslaniacdn.akamaized.net/es/libros/36843-pochti-serezno
+  confirmed_by: https://beta.livelib.ru/review/2101747-pochti-serezno-yurij-nikulin
   annotation: >-
     Юрий Никулин, клоун и актёр из «Бриллиантовой руки», рассказывает свою жизнь: московский двор, школьные проделки, семь лет в солдатской шинели и две войны. Вернувшись с фронта, он проваливается во ВГИК и театральные училища: ему объясняют, что для кино он не годится. Остаётся студия клоунады. Дальше будут работа у знаменитого Карандаша, репризы, над которыми никто не смеётся, первые удачи и съёмки. Между главами — анекдоты и заметки из записной книжки.
   retellings:
@@ -604,12 +607,12 @@
   tags: [thinker, outsider, investigation, magic_world, timeless, gripping, twist, dark, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_loved_one_death, note_alcohol, note_drugs, note_discrimination, note_abduction, note_frightening, steampunk, serial_killer, balls_manors]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
-    Тиль эр’Картиа по прозвищу Пересмешник, аристократ из древнего народа лучэров, отбыл страшное наказание за убийство, которого не совершал. Теперь он хочет лишь покоя и имени того, кто его подставил. Но в поезде рядом с ним гибнет человек, а по улицам Рапгара, города пара, магии и десятков диковинных народов, бродит убийца, прозванный Ночным Мясником. Тиль берётся за расследование вместе с говорящей тростью и верной невидимой защитницей Анхель.
+    Тиль эр’Картиа по прозвищу Пересмешник, аристократ из древнего народа лучэров, понёс страшное наказание за убийство, которого не совершал. Теперь он хочет лишь покоя и имени того, кто его подставил. Но поездка в скором поезде втягивает его в чужую опасную историю, а по улицам Рапгара, города пара, магии и десятков диковинных народов, бродит убийца, прозванный Ночным Мясником. Тиль берётся за расследование вместе с двумя верными духами: Стэфан заключён в его трости, Анхель — в клинке.
   hooks:
     whodunit: >-
       Паровозы, цилиндры, демон в трости и убийца в тумане. По следу идёт джентльмен, которого этот город однажды уже приговорил.
     intrigue: >-
-      Старое ложное обвинение, тайная секта и сыскная служба связаны одной нитью, и тянется она в самые высокие дома столицы.
+      В Рапгаре улыбаются на приёмах и подставляют за глаза. Кому мешал молодой аристократ и почему им снова так интересуются?
 
 - id: pekhov-strazh
   title: "Страж"
@@ -622,7 +625,7 @@
   age: [16, 17]
   best_age: 16
   length: medium
-  main_themes: [quest]
+  main_themes: [myths, special_gift]
   tags: [protector, adventurer, journey, investigation, magic_world, uncanny_world, timeless, gripping, dark, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_alcohol, note_abduction, note_child_death, note_loved_one_death, ghosts, witches, monsters, faith]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -632,6 +635,8 @@
       Охотник на злые души, призрак-брюзга и огородное Пугало, которое за всю книгу не скажет ни слова и всё равно станет твоим любимцем.
     myths: >-
       Ведьмин шабаш, пляска смерти, чёртов мост: страшные предания старой Европы здесь входят в рабочие обязанности.
+    special_gift: >-
+      Видеть души умерших — редкий дар. К нему прилагаются чёрный кинжал, косые взгляды горожан и попутчики, которых почти никто больше не замечает.
 
 - id: pelevin-prints-gosplana
   title: "Принц Госплана"
@@ -725,12 +730,12 @@
   tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, father, mother, lies]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
-    Отец встречает сына-подростка, которого давно не видел, и везёт его домой. В машине они болтают о пустяках, а про себя каждый ведёт совсем другой разговор. Отец с самого начала знает, что мальчик ему не родной, вырастил его и больше всего боится, что правда выйдет наружу. Сыну тоже есть о чём молчать: он получил паспорт, и фамилия в нём теперь двойная. Повесть из двух внутренних монологов о людях, которые изо всех сил берегут друг друга.
+    Отец встречает шестнадцатилетнего Филиппа, которого не видел три года, и везёт его к себе на каникулы. В машине они болтают о школе, о планах и о новом паспорте, где сын зачем-то записал себе двойную фамилию. А про себя каждый ведёт совсем другой разговор. Отец много лет хранит семейную тайну и больше всего боится, что она выйдет наружу; сыну тоже есть о чём молчать. Повесть из двух внутренних монологов о людях, которые изо всех сил берегут друг друга.
   retellings:
-    family_secret: >-
-      Оба знают одно и то же, и каждый уверен, что другой этого не переживёт. Столько любви уходит у них на молчание.
     divorce: >-
       Родители разъехались по разным городам, но отцом остаётся тот, кто вставал к тебе по ночам.
+    family_secret: >-
+      Вслух отец и сын шутят и спорят о пустяках, а главное каждый говорит про себя. Сколько же любви уходит у них на молчание.
 
 - id: sanin-novichok-v-antarktide
   title: "Новичок в Антарктиде"
@@ -765,10 +770,10 @@
   tags: [quiet_observer, thinker, animals_nature, on_their_own, real_world, set_today, moving, thoughtful, ends_tragically, moderate, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_violence, note_death, note_loved_one_death, note_illness, note_alcohol, note_hunger, note_suicide_mention, cats, literary_puzzle, philosophy, refugees]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
-    Кот Савелий родился в коробке из-под бананов в старом московском дворе и получил имя в честь любимого маминого творога. Он наблюдателен, ироничен, любит Вивальди и нигде не умеет остаться надолго. Савелий успевает пожить в квартире, послужить при Третьяковской галерее, едва не погибнуть от человеческой жестокости и выжить благодаря дворникам-киргизам. А потом встречает кошку Грету. Свою жизнь, а заодно и жизнь большого города, он рассказывает сам.
+    Кот Савелий родился в коробке из-под бананов в старом московском дворе и получил имя в честь любимого маминого творога. Он наблюдателен, ироничен, любит Вивальди и нигде не умеет остаться надолго. Тёплая квартира сменяется улицей, случайный приют — новой дорогой, а люди попадаются всякие: нелепые, щедрые, одинокие, иногда очень жестокие. Где-то в этом огромном городе его ждёт и любовь. Свою жизнь, а заодно и жизнь Москвы, он рассказывает сам.
   retellings:
     big_questions: >-
-      Савелий теряет почти всех, к кому успел привязаться, и всё-таки помнит каждый счастливый день до последней мелочи.
+      Зачем привязываться, если всё на свете ненадолго? У кота Савелия на этот вопрос куда меньше времени, чем у людей.
   hooks:
     animal_heroes: >-
       Москва с высоты кошачьего роста: дворы, чердаки, случайные хозяева и рассказчик, который понимает людей лучше, чем они сами.
@@ -801,7 +806,7 @@
   best_age: 14
   length: medium
   main_themes: [space]
-  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, aliens]
+  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, note_frightening, aliens]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Двадцатилетний кибертехник Стась Попов дежурит один на пустой ледяной планете и вдруг слышит детский плач. Вскоре его группа находит разбитый земной корабль, а к базе выходит странный подросток: младенцем он уцелел в катастрофе, и вырастил его кто-то, совсем не похожий на людей. Малыш повторяет любые голоса, обожает вопросы и мучается от присутствия гостей. Для учёных он единственный мост к чужому разуму. Но можно ли делать мостом живого ребёнка?
@@ -825,10 +830,10 @@
   tags: [thinker, among_friends, big_passion, future_science, last_century, thoughtful, dark, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_suicide, note_death, note_alcohol, maths_physics, philosophy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
-    Астрофизик Малянов отправил семью отдыхать и в раскалённом летнем Ленинграде вот-вот сделает открытие. Но работать ему не дают: звонит телефон, приносят незаказанные деликатесы, является незнакомая красавица, а затем следователь. Выясняется, что то же творится с его друзьями-учёными, словно само мироздание не желает, чтобы они додумали свои мысли. Когда угроза подбирается к сыну, Малянову приходится решать, чем он готов заплатить за право остаться собой.
+    Астрофизик Малянов отправил семью отдыхать и в раскалённом летнем Ленинграде вот-вот сделает открытие. Но работать ему не дают: звонит телефон, приносят незаказанные деликатесы, является незнакомая красавица, а затем следователь. Выясняется, что похожие вещи творятся и с его знакомыми учёными, хотя занимаются они совсем разными науками. Друзья перебирают объяснения одно невероятнее другого, давление растёт, и каждому приходится решать, чем он готов заплатить за своё дело.
   retellings:
     big_questions: >-
-      Отступить, когда на тебя давит целая Вселенная, вроде бы не стыдно. Почему же Малянову так трудно отдать папку с расчётами?
+      Стыдно ли отступить, если противник заведомо сильнее и никто тебя не осудит? Малянов и его друзья отвечают по-разному.
   hooks:
     unsolved_mystery: >-
       Стоит сесть за главную формулу своей жизни, как в дверь звонят. Каждый раз. И у соседа то же самое.
@@ -903,7 +908,7 @@
   best_age: 14
   length: medium
   main_themes: [friendship, growing_up]
-  tags: [quiet_observer, protector, summer_holidays, among_friends, real_world, set_today, funny, thoughtful, moderate, boy_lead, niche, village, friends_drifting]
+  tags: [quiet_observer, protector, summer_holidays, among_friends, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, boy_lead, niche, village, friends_drifting]
   confirmed_by: http://kommersant.ru/doc/4641278
   annotation: >-
     В деревне Туманный Лог осталось три семьи и три подростка. Васькин по прозвищу Граф дружит со Шныровой и Дрондиной по расписанию, через день, потому что друг друга девочки терпеть не могут. Отцы на заработках, матери шьют бельё на продажу, а впереди огромное лето: рыбалка, уха, вылазки по окрестностям, выдуманные легенды и бесконечные перепалки. Графу здесь хорошо, и другого места ему не надо. Только жить в деревне всё труднее, и это лето может оказаться последним.
@@ -923,7 +928,7 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [quiet_observer, protector, hard_times, past_era, family_home, real_world, magic_nearby, last_century, moving, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, note_sexual_violence, note_sexual_content, note_loved_one_death, note_death, note_child_death, note_violence, note_hunger, note_persecution, note_animal_death, note_animal_cruelty, note_suicide_mention, note_neglect, magical_realism, father, ethnic_roots, stalin_terror, books_writing, speech]
+  tags: [quiet_observer, protector, hard_times, past_era, family_home, real_world, magic_nearby, last_century, moving, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, note_sexual_violence, note_sexual_content, note_loved_one_death, note_death, note_child_death, note_violence, note_hunger, note_persecution, note_animal_death, note_animal_cruelty, note_suicide_mention, note_neglect, note_suicide, magical_realism, father, ethnic_roots, stalin_terror, books_writing, speech]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Якоб Бах, тихий учитель из немецкой колонии на Волге, влюбляется в свою ученицу Клару и уходит жить на уединённый хутор за рекой. Оттуда он смотрит, как по родному Гнаденталю прокатываются революция, голод и колхозная жизнь. После страшного несчастья Бах теряет речь и остаётся с новорождённой девочкой на руках. Чтобы добыть ей молока, он пишет сказки для местного парторга, и сказки начинают сбываться — сперва счастливо, потом всё страшнее.
@@ -931,7 +936,7 @@
     injustice_repression: >-
       Целый народ жил на Волге полтора века, пахал, пел и рассказывал сказки, а судьбу его решил человек, едва взглянувший на эти берега.
     fear_courage: >-
-      Бах всю жизнь прячет любимых от мира, и самым смелым его поступком становится решение их отпустить.
+      Бах так боится за любимых, что прячет их от целого мира, но страх добирается и до хутора за рекой.
 
 - id: zhvalevskiy-porri-gatter
   title: "Порри Гаттер и Каменный Философ"
@@ -944,7 +949,7 @@
   best_age: 13
   length: medium
   main_themes: [magic_school, comic_trouble]
-  tags: [thinker, joker, school_life, investigation, magic_nearby, set_today, funny, twist, ends_well, moderate, boy_lead, no_romance, niche, satire, absurd, inventions, boarding_school, team_of_friends]
+  tags: [thinker, joker, school_life, investigation, magic_nearby, set_today, funny, twist, ends_well, moderate, boy_lead, no_romance, niche, note_alcohol, satire, absurd, inventions, boarding_school, team_of_friends]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В почтенной семье волшебников беда: маленький Порри Гаттер не колдует, а паяет, собирает приборы и возится с компьютером. Ещё младенцем он одолел злодея Мордевольта, который отнимал у магов их силу. Теперь Порри отправляют в школу волшебства Первертс, где его ждут неугомонная Мергиона, рассудительный Сен и череда загадочных нападений. Пародия, в которой всё вывернуто наизнанку, быстро обзаводится собственным детективным сюжетом, а шутки прячутся даже в сносках.
