@@ -1,3 +1,72 @@
+- id: abdula-vor-zvyozdnoy-pyli
+  title: "Вор звёздной пыли"
+  author: Челси Абдула
+  year: 2022
+  original_language: en
+  series: "Песчаное море"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [quest, myths]
+  tags: [adventurer, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, global_south, retold_tale, treasure, heist]
+  similar: [ahdie-yarost-i-rassvet, mafi-pletyonoe-korolevstvo, tahir-ugolyok-v-peple, sikkarelli-posledniy-namsara, lim-spletaya-rassvet, adeyemi-deti-krovi-i-kostey]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Лули, известная как Полночный купец, тайно торгует волшебными вещами, а охраняет её джинн, хотя джиннов в этой стране истребляют. Султан заставляет её отправиться в пустыню за древней лампой и даёт в провожатые старшего сына, предводителя сорока разбойников. Только под его обликом едет младший принц, робкий любитель сказок. Впереди гули, ушедшие в песок города и правда о том, кто погубил племя Лули. Роман соткан из мотивов «Тысячи и одной ночи».
+  hooks:
+    quest: >-
+      Четверо едут через пустыню за лампой по заколдованному компасу, и каждый врёт остальным о том, кто он такой.
+    myths: >-
+      Там, где пролилась серебряная кровь джинна, вырастает сад. Теперь понятно, почему у султана такие пышные сады.
+
+- id: aberkrombi-polkorolya
+  title: "Полкороля"
+  author: Джо Аберкромби
+  year: 2014
+  original_language: en
+  series: "Море Осколков"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [intrigue]
+  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, norse_myths, royal_court, visible_difference, sea, antihero]
+  similar: [sanderson-pepel-i-stal, kastell-tvorets-zaklinaniy, tahir-ugolyok-v-peple, semyonova-volkodav, pekhov-kradushchiysya-v-teni, braun-aloe-vosstanie]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Принц Ярви родился с искалеченной рукой и готовился в советники, а не в воины. Но отец и брат убиты, и ему достаётся трон страны, где уважают только силу. Царствует он недолго: преданный своими, Ярви оказывается рабом на вёслах торговой галеры. Ни щита, ни меча ему не удержать, зато он знает языки, травы и людские слабости. С горсткой таких же беглецов он идёт через ледяную пустыню домой, потому что поклялся отомстить.
+  retellings:
+    self_acceptance: >-
+      Ярви с детства слышал, что он полчеловека, а товарищам по веслу оказался нужен именно такой, с его головой.
+  hooks:
+    intrigue: >-
+      В мире секир и боевых ладей самым опасным оказывается парень, который умеет слушать и считать ходы.
+    quest: >-
+      Шестеро беглых рабов, снег до горизонта и погоня за спиной.
+
+- id: abgaryan-lyudi-kotorye-vsegda-so-mnoy
+  title: "Люди, которые всегда со мной"
+  author: Наринэ Абгарян
+  year: 2014
+  original_language: ru
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [family_warmth]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, note_mental_illness, grandparents, ethnic_roots, mother, refugees, sibling_loss, grandparent_loss]
+  similar: [abgaryan-s-neba-upali-tri-yabloka, dumbadze-ya-babushka-iliko-i-illarion, chudakov-lozhitsya-mgla, saroyan-chelovecheskaya-komediya, smit-derevo-rastyot-v-brukline, martirosova-krasnye-zheltye-sinie]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В армянском городке Берд растёт Девочка, окружённая большой семьёй: родителями, бабушками, прабабушкой, соседями. Для неё мир состоит из сада, запахов кухни и старинных примет, а взрослые несут в себе то, о чём при ней молчат: память о резне, бегстве и семейных утратах. Голоса и годы сменяют друг друга, и постепенно складывается история нескольких поколений, которым достался трудный век. Книга автора «Манюни», гораздо более печальная и такая же любящая.
+  retellings:
+    family_warmth: >-
+      Прабабушкины присказки, мамины руки, отцовское молчание: из этого Девочка сделана, и это остаётся при ней, когда самих людей уже нет рядом.
+    grief: >-
+      В этой семье каждый горюет по-своему, кто вслух, кто молча, и никого не торопят забыть.
+
 - id: abgaryan-manyunya
   title: "Манюня"
   author: Наринэ Абгарян
@@ -10,6 +79,7 @@
   length: medium
   main_themes: [comic_trouble, family_warmth]
   tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking]
+  similar: [parr-vafelnoe-serdtse, darrell-moya-semya-i-drugie-zveri, gosinni-malysh-nikolya, dumbadze-ya-babushka-iliko-i-illarion, arru-vino-omlet-s-sakharom, nusinova-priklyucheniya-dzherika, nestayko-toreadory-iz-vasyukovki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Если Нарка и Манюня притихли, значит, скоро в армянском городке Берд что-нибудь рухнет, загорится или окажется выбрито наголо. Подруги никогда не замышляют дурного — просто идеи у них такие. А расплата неизбежна, потому что у Манюни есть Ба: грозная Роза Иосифовна, с которой не рискует спорить ни один взрослый. Советское детство с дефицитом, роднёй, горами и умопомрачительной едой описано так, что читать в тихом месте не получится.
@@ -22,6 +92,28 @@
     comic_trouble: >-
       Как вывести вшей так, чтобы остаться без волос, да ещё с синей головой? У Нарки и Манюни есть опыт, и это далеко не самая громкая их катастрофа.
 
+- id: abgaryan-s-neba-upali-tri-yabloka
+  title: "С неба упали три яблока"
+  author: Наринэ Абгарян
+  year: 2015
+  original_language: ru
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [family_warmth]
+  tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, note_suicide_mention, magical_realism, village, ethnic_roots, grandparents]
+  similar: [garsia-markes-sto-let-odinochestva, dumbadze-ya-babushka-iliko-i-illarion, abgaryan-lyudi-kotorye-vsegda-so-mnoy, bakman-babushka-velela-klanyatsya, yakhina-deti-moi]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В армянской деревне Маран на макушке горы остались одни старики, и самая младшая из них, Анатолия, в пятницу после полудня ложится помирать. Она полила огород и приготовила одежду, но соседи некстати затевают её сватать за кузнеца. Деревня пережила землетрясение, голод и войну, здесь верят снам и помнят белого павлина, появившегося неспроста. Из горьких и смешных семейных историй вырастает рассказ о чуде, которого уже никто не ждал.
+  retellings:
+    family_warmth: >-
+      Полсотни стариков, потерявших почти всех, живут как одна семья: заметят, что у соседки не топится печь, и придут с супом.
+  hooks:
+    everyday_magic: >-
+      Мальчик видит, как за душами приходят ангелы, белый павлин стережёт младенца, а выброшенные дрожжи устраивают переполох на всю деревню.
+
 - id: abramov-vyshe-radugi
   title: "Выше Радуги"
   author: Сергей Абрамов
@@ -33,6 +125,7 @@
   length: short
   main_themes: [sport, special_gift]
   tags: [dreamer, school_life, big_passion, magic_nearby, last_century, inspiring, warm, ends_well, moderate, boy_lead, some_romance, niche, note_none, lies, soviet_life]
+  similar: [bulychyov-umenie-kidat-myach, tomin-shel-po-gorodu-volshebnik, veltistov-elektronik, kryus-tim-taler, belyaev-ariel]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Физкультурник при всём классе объявляет, что спорт Алику Радуге противопоказан, — а вскоре Алик прыгает в высоту лучше всех в школе. Дар достался ему во сне, от сказочных благодетелей, и с условием: ни разу не соврать. Начинаются победы, внимание тренеров и одноклассницы Даши. Но прожить без единой неправды трудно, особенно когда она нужна, чтобы кого-то выручить.
@@ -56,6 +149,7 @@
   length: long
   main_themes: [voyage]
   tags: [adventurer, journey, future_science, last_century, inspiring, ends_well, demanding, boy_lead, no_romance, dated, note_death, note_animal_death, sea, spies, inventions, biology]
+  similar: [vern-tainstvennyy-ostrov, belyaev-chelovek-amfibiya, riordan-doch-glubin, doyl-zateryannyy-mir, matveev-zelenye-tsepochki]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -79,6 +173,7 @@
   length: medium
   main_themes: [space, comic_trouble]
   tags: [joker, quiet_observer, journey, future_science, last_century, funny, twist, ends_well, moderate, man_lead, no_romance, sure_hit, note_death, note_animal_death, note_alcohol, note_suicide_mention, absurd, satire, aliens, ordinary_hero]
+  similar: [pratchett-mor-uchenik-smerti, shekli-bilet-na-planetu-tranay, lem-zvyozdnye-dnevniki, gromyko-ulanov-kosmobiolukhi, teylor-my-legion-my-bob, strugatskie-ponedelnik, uells-otkaz-vseh-sistem]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В космосе никак не добыть чашку нормального чая, и Артура Дента это всерьёз огорчает. Есть и другие неприятности: Землю только что снесли по плану дорожных работ, а его самого пытают чиновничьими стихами и выбрасывают в открытый космос. Уцелев вопреки всякой вероятности, растерянный англичанин летит дальше на краденом звездолёте. Ему предстоит узнать ответ на главный вопрос мироздания и сильно переменить мнение о мышах.
@@ -102,6 +197,7 @@
   length: long
   main_themes: [animal_heroes]
   tags: [protector, animals_nature, journey, real_world, last_century, gripping, thoughtful, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_violence, note_frightening, note_abduction, wild_animals, team_of_friends]
+  similar: [hanter-stan-dikim, tolkin-khobbit, pratchett-izumitelnyy-moris, fombel-tobi-lolness, pitersen-myshinaya-gvardiya, larvud-legenda-o-podkine]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Хилому кролику Пятику чудится, что родное поле залито кровью, но глава колонии не желает его слушать. Горстка беглецов уходит ночью искать новый дом через реку, шоссе и чужие угодья, где для кролика смертельно всё. По пути им встретятся сытая колония, в которой нельзя задавать один вопрос, и военная крепость, откуда не выпускают. Вести отряд приходится брату Пятика Ореху, который не сильнее и не умнее прочих. У этого народа есть свой язык, свои мифы и свои герои.
@@ -114,6 +210,32 @@
     animal_heroes: >-
       Разведка, побег из крепости, осада и бой насмерть в тесной норе. Да, всё это про кроликов, и через пятьдесят страниц ты перестанешь усмехаться.
 
+- id: adeyemi-deti-krovi-i-kostey
+  title: "Дети крови и костей"
+  author: Томи Адейеми
+  year: 2018
+  original_language: en
+  series: "Наследие Ориши"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 15
+  length: long
+  main_themes: [quest, prejudice]
+  tags: [rebel, journey, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_persecution, note_discrimination, note_sexual_violence, note_domestic_abuse, note_abduction, global_south, warrior_girl, epic_fantasy, enemies_to_lovers]
+  similar: [tahir-ugolyok-v-peple, ifueko-luchezarnaya, bardugo-ten-i-kost, aveyard-alaya-koroleva, sikkarelli-posledniy-namsara, chzhao-pesn-serebra, sanderson-pepel-i-stal]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Зели была маленькой, когда из Ориши исчезла магия и солдаты короля казнили её мать. Таких, как она, узнают по белым волосам и держат за людей низшего сорта. Случайно она помогает сбежать принцессе Амари, укравшей свиток, который пробуждает дар. Если до солнцестояния доставить три святыни на священный остров, магия вернётся навсегда. По следу девушек идёт наследный принц, с ужасом замечающий в себе то, что обязан истребить.
+  retellings:
+    prejudice: >-
+      Зели выглядит бесстрашной, но боится всегда: так живёт каждый, кого стража останавливает за цвет волос.
+  hooks:
+    quest: >-
+      Верхом на рогатой львице, через джунгли и пустыню, к острову, который появляется раз в году.
+    myths: >-
+      Вместо эльфов и замков здесь боги народа йоруба и десять кланов магов, от повелителей огня до жнецов душ.
+
 - id: afinogenov-mashenka
   title: "Машенька"
   author: Александр Афиногенов
@@ -125,6 +247,7 @@
   length: short
   main_themes: [family_warmth, loneliness]
   tags: [quiet_observer, dreamer, new_school_moving, family_home, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, some_romance, dated, play, note_loved_one_death, note_neglect, grandparents, soviet_life, music, public_shame]
+  similar: [rannamaa-kadri, fraerman-dikaya-sobaka-dingo, aleksin-a-tem-vremenem-gde-to, vampilov-starshiy-syn, sabitova-gde-net-zimy]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
@@ -139,6 +262,29 @@
     betrayal: >-
       Маша доверилась мальчику, а он прочёл её письмо приятелям, чтобы выиграть пари. Стыдиться тут следует ему.
 
+- id: ahdie-yarost-i-rassvet
+  title: "Ярость и рассвет"
+  author: Рене Ахдие
+  year: 2015
+  original_language: en
+  series: "Ярость и рассвет"
+  standalone: false
+  genre: fantasy
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [magic_love]
+  tags: [rebel, new_school_moving, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, retold_tale, enemies_to_lovers, royal_court, global_south, love_triangle]
+  similar: [mafi-pletyonoe-korolevstvo, abdula-vor-zvyozdnoy-pyli, tahir-ugolyok-v-peple, lim-spletaya-rassvet, garber-odnazhdy-razbitoe-serdtse, pirson-potseluy-obmana]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Юный халиф Хорасана берёт одну жену за другой, и каждую на рассвете казнят. Шестнадцатилетняя Шахразада вызывается сама: среди погибших была её лучшая подруга. Она собирается дожить до утра с помощью недосказанной сказки, найти у чудовища слабое место и убить его. Но рассвет проходит за рассветом, а вместо безумца перед ней измученный бессонницей человек, который что-то скрывает. Тем временем за стенами дворца её друг детства поднимает мятеж.
+  hooks:
+    magic_love: >-
+      Она пришла во дворец с планом мести, и в этом плане было учтено всё, кроме того, что ей захочется его выслушать.
+    intrigue: >-
+      Почему именно на рассвете и почему шёлковым шнуром? Во дворце знают ответ несколько человек, и все молчат.
+
 - id: ahern-kleymo
   title: "Клеймо"
   author: Сесилия Ахерн
@@ -152,6 +298,7 @@
   length: long
   main_themes: [against_the_system]
   tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, public_shame, gifted]
+  similar: [oliver-delirium, vesterfeld-urodina, rot-divergent, terri-styortaya, lyu-legenda, kollinz-golodnye-igry]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отличница Селестина помогает больному старику сесть в автобусе и попадает под суд. В её стране за нравственные ошибки выжигают клеймо, а помогать заклеймённым запрещено. До сих пор она считала этот порядок разумным и встречалась с сыном главного судьи. Ей предлагают простой выход: солгать, будто она и не думала помогать старику. Если отказаться, вся её безупречная жизнь закончится на глазах у телекамер.
@@ -164,6 +311,29 @@
     against_the_system: >-
       Селестина не собиралась бунтовать: она рассудила, что больному старику нужно сесть. В её стране за такую логику полагается раскалённое железо.
 
+- id: akasaka-gospozha-kaguya
+  title: "Госпожа Кагуя: В любви как на войне"
+  author: Ака Акасака
+  year: 2015
+  original_language: ja
+  series: "Госпожа Кагуя"
+  standalone: false
+  genre: humour
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [first_love, comic_trouble]
+  tags: [thinker, school_life, real_world, set_today, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, graphic_novel, note_sexual_content, note_suicide_mention, romantic_comedy, east_asia, gifted, rich_and_poor, enemies_to_lovers]
+  similar: [lyan-v-etot-raz-po-nastoyashchemu, o-xoxo-tseluyu-obnimayu, uest-ty-mne-nravishsya, oba-bakuman, ostin-gordost-i-predubezhdenie, hasekura-volchitsa-i-pryanosti]
+  confirmed_by: https://dzen.ru/list/questions/kaguia-v-liubvi-kak-na-voine-ranobe
+  annotation: >-
+    Наследница огромного состояния Кагуя и лучший ученик Сироганэ руководят советом элитной школы и давно влюблены друг в друга. Но признаться первым — значит проиграть. Поэтому два блестящих ума день за днём строят ловушки, чтобы вырвать признание у противника. Билеты в кино, обмен номерами, один зонт на двоих превращаются в военные операции, а беззаботная секретарь совета, сама того не замечая, рушит любые планы.
+  hooks:
+    first_love: >-
+      Полгода гениальных комбинаций, и всё ради того, чтобы не написать первым.
+    comic_trouble: >-
+      Позвать человека в кино можно за пять секунд. Этим двоим нужны подставная лотерея и расчёт на десять ходов вперёд.
+
 - id: aksakov-detskie-gody-bagrova-vnuka
   title: "Детские годы Багрова-внука"
   author: Сергей Аксаков
@@ -175,6 +345,7 @@
   length: long
   main_themes: [family_warmth, quiet_joys]
   tags: [quiet_observer, dreamer, family_home, animals_nature, past_era, real_world, long_ago, warm, ends_well, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_animal_death, note_corporal_punishment, mother, village, balls_manors, russian_history]
+  similar: [tolstoy-an-detstvo-nikity, tolstoy-ln-detstvo, shmelev-leto-gospodne, garin-mikhaylovskiy-detstvo-temy, vodovozova-istoriya-odnogo-detstva]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -201,6 +372,7 @@
   length: medium
   main_themes: [voyage]
   tags: [adventurer, thinker, journey, real_world, last_century, funny, ends_well, moderate, boy_lead, no_romance, dated, note_death, sea, pirates, spies, satire]
+  similar: [nekrasov-priklyucheniya-kapitana-vrungelya, bulychev-sto-let-tomu-vpered, koval-priklyucheniya-vasi-kurolesova, davydychev-ruki-vverkh, stivenson-ostrov-sokrovishch, gorovits-gromoboy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ленинградский школьник Гена Стратофонтов попадает на научном судне к далёким островам, где стоит памятник его предку-адмиралу. Когда-то тот спас Большие Эмпиреи от пиратов, а теперь на беспечную республику точат зубы их наследники с наёмниками. Гена, отличник и спортсмен с безупречным английским, внедряется в самое логово. Озорная игра в шпионский боевик с говорящим дельфином в придачу.
@@ -209,6 +381,27 @@
       Острова, где обожают твоего прапрадеда, говорящий дельфин и банда наёмников: для ленинградского отличника Гены это просто насыщенные каникулы.
     thriller: >-
       Заговорщики предусмотрели всё, кроме очень вежливого школьника с безупречным английским.
+
+- id: aleksander-krossover
+  title: "Кроссовер"
+  author: Кваме Александер
+  year: 2014
+  original_language: en
+  genre: realism
+  age: [11, 15]
+  best_age: 13
+  length: medium
+  main_themes: [sport, siblings]
+  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, ball_games, twins, father, parent_loss, anger]
+  similar: [svingen-ballada-o-slomannom-nose, yang-novichki-hokkeisty, vardenburg-pravilo-69, korman-restart, shmidt-karter-dzhons, belov-dvizhenie-vverkh]
+  annotation: >-
+    Близнецы Джош и Джордан — звёзды школьной баскетбольной команды, а финтам их учил отец, бывший профессионал. Они всегда были заодно, но у Джордана появляется девушка, и Джош остаётся один. Обида копится, пока не выплёскивается прямо на площадке. Между тем близится финал, а папа отшучивается от одышки и ни за что не идёт к врачу. Джош рассказывает об этом сезоне короткими стихами, в которых слышны рэп и стук мяча.
+  retellings:
+    siblings: >-
+      Один пас, брошенный со всей злости, — и брат с тобой не разговаривает. Возвращать его Джошу придётся дольше, чем место в команде.
+  hooks:
+    sport: >-
+      Строчки здесь разгоняются, делают обманный шаг и летят в кольцо: целый матч умещается на одной странице.
 
 - id: aleksin-a-tem-vremenem-gde-to
   title: "А тем временем где-то…"
@@ -221,6 +414,7 @@
   length: short
   main_themes: [family_secret, guilt_conscience]
   tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, father, soviet_life, foster_family]
+  similar: [frolov-chto-k-chemu, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, krapivin-zhuravlenok-i-molnii, dotsuk-nevidimyy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Серёжу зовут так же, как отца, поэтому он вскрывает чужое письмо: незнакомая женщина пишет, что ей очень плохо. Родители у Серёжи образцовые — бегают по утрам, учат английский, всё делают правильно — и сейчас они в командировке. Он идёт по обратному адресу сам. Так выясняется, что в отцовской жизни была глава, о которой дома не вспоминают, и что на письмо кому-то всё-таки нужно ответить.
@@ -241,6 +435,7 @@
   length: short
   main_themes: [guilt_conscience, teachers]
   tags: [outsider, family_home, school_life, real_world, last_century, thoughtful, dark, ends_bittersweet, moderate, girl_lead, man_lead, no_romance, niche, note_mental_illness, note_illness, gifted, father, soviet_life, drawing]
+  similar: [polonskiy-dozhivem-do-ponedelnika, zheleznikov-chuchelo, vyazemskiy-shut, tendryakov-noch-posle-vypuska, aleksin-razdel-imushchestva]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Девятиклассница Оля ушла с классом в поход и исчезла. Пока её ищут, отец вспоминает всё по порядку: какой талантливой росла дочь, как рисовала и лепила, как не ладила с одноклассниками и с классной руководительницей, которую дома прозвали безумной Евдокией. Он всегда считал, что Олю просто не понимают. Теперь учительница стоит в его квартире, и у неё есть своя версия тех же событий.
@@ -263,6 +458,7 @@
   length: short
   main_themes: [siblings, comic_trouble]
   tags: [joker, dreamer, family_home, school_life, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, diary_form, note_none, music, in_shadow, lies, soviet_life]
+  similar: [zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-ochen-strashnaya-istoriya, pivovarova-troyka-s-minusom, kryukova-potapov-k-doske, dashevskaya-skripka-neizvestnogo-mastera, lederman-vsego-odinnadtsat]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Женька твёрдо решила войти в историю как сестра великого музыканта и уже ведёт дневник для будущих биографов. Дело за малым: её брат Лёва, студент консерватории, должен прославиться. Правда, сам он за славой не гонится и, кажется, собирается влюбиться. Женька бросается спасать его талант от всего лишнего — с такой энергией, что спасать пора самого Лёву.
@@ -287,6 +483,7 @@
   length: short
   main_themes: [unsolved_mystery]
   tags: [thinker, joker, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, some_romance, niche, note_abduction, young_detectives, books_writing, soviet_life]
+  similar: [koval-priklyucheniya-vasi-kurolesova, lindgren-kalle-blumkvist, aleksin-moy-brat-igraet-na-klarnete, zheleznikov-zhizn-i-priklyucheniya-chudaka, gusev-operatsiya-bremenskie-muzykanty, pastis-dnevnik-epik-feyl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Шестиклассник Алик Деткин прочёл столько детективов, что и о собственной жизни пишет леденящим душу слогом. И судьба наконец посылает ему настоящее дело: литературный кружок едет на старую дачу, где когда-то творил местный писатель, и оказывается заперт в подвале. Электричка скоро уйдёт, а Наташе Кулагиной, ради которой Алик готов на всё, непременно нужно домой, к больной маме. Остаётся найти выход и понять, кто всё это подстроил.
@@ -296,6 +493,29 @@
   hooks:
     unsolved_mystery: >-
       Старая дача, тёмный подвал, лязг засова! Кто запер шестерых школьников? Алик Деткин идёт по следу и не забывает восхищаться собственной наблюдательностью.
+
+- id: aleksin-razdel-imushchestva
+  title: "Раздел имущества"
+  author: Анатолий Алексин
+  year: 1979
+  original_language: ru
+  genre: realism
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [parents_conflict]
+  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, grandparents, mother, mobility]
+  similar: [aleksin-bezumnaya-evdokiya, rubina-dvoynaya-familiya, shcherbakova-vam-i-ne-snilos, frolov-chto-k-chemu, zheleznikov-chuchelo, likhanov-solnechnoe-zatmenie]
+  confirmed_by: https://github.com/maslinych/childlit-rus
+  annotation: >-
+    Вера получила при рождении тяжёлую травму, и врачи мало что обещали. Ходить, говорить и верить в себя её научила бабушка Анисия, отдавшая внучке все силы. Теперь Вера выросла и здорова, а бабушка стала в доме вроде бы лишней. Когда девочка объявляет, что в случае чего выберет её, правильная и энергичная мама решает всё поделить по закону. В коридоре суда Вера вспоминает, как её семья дошла до этой двери.
+  retellings:
+    parents_conflict: >-
+      Вера любит маму и всё-таки не может согласиться с тем, что человека ценят, только пока он нужен.
+    illness_disability: >-
+      Бабушка обращалась с Верой как со здоровой и радовалась каждому её шагу, и шагов становилось больше.
+    family_warmth: >-
+      Бабушка Анисия годами жила Вериными бедами и победами, и теперь внучка считает, что пришла её очередь заступаться.
 
 - id: almond-malchik-s-piranyami
   title: "Мальчик, который плавал с пираньями"
@@ -308,6 +528,7 @@
   length: medium
   main_themes: [vocation, fear_courage]
   tags: [dreamer, quiet_observer, journey, big_passion, real_world, set_today, funny, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_animal_death, note_loved_one_death, runaway, theatre_film, absurd]
+  similar: [dal-charli-i-shokoladnaya-fabrika, uollyams-babulya-bandyuga, almond-novenkiy, lindgren-rasmus-brodyaga, dashevskaya-villi, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Великий Панчо Пирелли ныряет в аквариум с пираньями и уверен, что нашёл себе преемника — тихого мальчика, который моет на ярмарке пластмассовых уток. Сам Стен ничего героического за собой не замечал. Рыб он, правда, любит: из-за них и ушёл из дома, когда дядя Эрни, помешавшийся на консервах, добрался до его золотых рыбок. Дядя с тётей уже разыскивают сироту. Только прежнего послушного Стена им, похоже, не найти.
@@ -328,6 +549,7 @@
   length: medium
   main_themes: [being_different]
   tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, books_writing, parent_loss, mother, wild_animals]
+  similar: [spinelli-stargerl, maknikoll-slovno-iskra, dashevskaya-ya-ne-tormoz, sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, kuroyanagi-totto-tyan]
   confirmed_by: https://papmambook.ru/articles/2045
   annotation: >-
     На важной контрольной Мина написала сочинение из выдуманных слов, и на этом её школьная жизнь закончилась. Теперь она учится дома с мамой, часами сидит на дереве, наблюдает за дроздами и ведёт дневник, в котором есть стихи, небылицы и совсем пустые страницы. Ещё она тоскует по умершему папе и однажды даже спускалась за ним под землю. Думать о Вселенной Мине легко. Гораздо труднее слезть с ветки и поздороваться с новым соседом.
@@ -338,6 +560,28 @@
       На дереве безопасно, и оттуда всё видно, но дружить с высоты не выходит. Самым смелым приключением может оказаться короткая дорога до соседского дома.
     grief: >-
       Мина даже спускается под землю, как Орфей, чтобы вернуть папу. Вернуть нельзя, но можно писать о нём и вспоминать его вдвоём с мамой.
+
+- id: almond-novenkiy
+  title: "Новенький"
+  author: Дэвид Алмонд
+  year: 2020
+  original_language: en
+  genre: science_fiction
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [robots]
+  tags: [protector, school_life, among_friends, future_science, set_today, thoughtful, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, team_of_friends, inventions]
+  similar: [braun-dikiy-robot, veltistov-elektronik, patterson-dom-robotov, uelford-tysyacheletniy-malchik, almond-skellig, banzl-mehanicheskoe-serdtse]
+  confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/15759-devid-almond-novenkij
+  annotation: >-
+    За неделю до каникул в класс одиннадцатилетнего Данни приводят Джорджа: он мгновенно считает в уме, говорит как энциклопедия и совсем не умеет улыбаться. Рука у него ледяная, по пятам за ним ходит мисс Кристалл, а после уроков его увозит чёрный фургон. Ребята всё равно зовут новенького играть в футбол и угощают чипсами. Когда выясняется, что Джордж — опытный образец, который пойдёт на запчасти, они решают: своих в коробку не отдают.
+  retellings:
+    friendship: >-
+      Данни так и не выяснил, что чувствует Джордж и чувствует ли вообще, но один вольный день в лесу друг заслужил в любом случае.
+  hooks:
+    robots: >-
+      Ты гонял с ним мяч, он гладил твою кошку и назвал тебя другом, а теперь взрослые говорят, что это просто изделие и его пора разобрать.
 
 - id: almond-skellig
   title: "Скеллиг"
@@ -350,6 +594,7 @@
   length: medium
   main_themes: [loved_one_ill, everyday_magic]
   tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, new_baby, magical_realism, wild_animals]
+  similar: [almond-menya-zovut-mina, ness-golos-monstra, paterson-most-v-terabitiyu, hargreyv-dzhuliya-i-akula, dikamillo-paryashchiy-tigr, robinson-marni]
   confirmed_by: https://beta.livelib.ru/review/3313711-skellig-devid-amond
   annotation: >-
     Он ворчит, просит аспирина и китайской еды, а под пиджаком у него на спине что-то топорщится. Кто такой Скеллиг и давно ли он сидит в ветхом гараже, Майкл не знает. Родителям о нём не расскажешь: им хватает переезда и страха за новорождённую дочку, которая может не выжить. Помочь сестре Майкл не в силах, зато может носить незнакомцу остатки ужина. А соседка Мина, которая не ходит в школу и знает всё о птицах, учит его не пугаться того, чему нет объяснения.
@@ -359,6 +604,29 @@
   hooks:
     everyday_magic: >-
       В гараже, среди хлама и дохлых мух, сидит кто-то очень старый и очень невежливый. Бродяга? Птица? Ангел с больными суставами?
+
+- id: alston-amari-i-bratstvo-nochi
+  title: "Амари и Братство ночи"
+  author: Б. Б. Алстон
+  year: 2021
+  original_language: en
+  series: "Амари"
+  genre: fantasy
+  age: [11, 14]
+  best_age: 12
+  length: long
+  main_themes: [magic_school]
+  tags: [outsider, protector, school_life, investigation, magic_nearby, set_today, gripping, inspiring, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, note_abduction, note_illness, camp, spies, rich_and_poor, monsters]
+  similar: [taunsend-ispytaniya-morrigan-krou, rouling-filosofskiy-kamen, messendzher-lunnyy-zhavoronok, blek-zheleznoe-ispytanie, riordan-pohititel-molniy, lendi-syshchik-skelet]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Старший брат тринадцатилетней Амари пропал, и полиция не слишком старается искать парня из бедного квартала. В его шкафу она находит тикающий чемоданчик с приглашением в летний лагерь тайного Бюро, которое ведает делами сверхъестественных существ. Брат был там знаменитым агентом. Чтобы выйти на его след, Амари нужно пройти три отборочных испытания, а у неё обнаруживается запрещённый дар, из-за которого все заранее считают её злодейкой.
+  retellings:
+    prejudice: >-
+      Дома на Амари косятся из-за района и цвета кожи, в Бюро из-за дара, и она отказывается становиться той, кого в ней видят.
+  hooks:
+    magic_school: >-
+      Лифты с характером, соседка по комнате из рода драконов и экзамен на младшего агента, где все ждут твоего провала.
 
 - id: amraeva-futbolnoe-pole
   title: "Футбольное поле"
@@ -371,6 +639,7 @@
   length: medium
   main_themes: [sport, parents_conflict]
   tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, football, mother, father, parent_expectations]
+  similar: [yang-novichki-hokkeisty, aleksander-krossover, ivanova-koroleva-gimnastiki, vardenburg-pravilo-69, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В других семьях ругают за двойки, а у Димки дома самое опасное слово — «футбол». Мама слышит в нём только одно: сын растёт похожим на отца, которого рядом нет. Димка маму любит и огорчать не хочет, но стоит ему увидеть мяч, как ноги решают сами. Своё будущее он давно выбрал, и оно в бутсах. Получается матч, к которому не готовят ни на какой тренировке: играть надо против самого родного человека, причём так, чтобы никто не проиграл.
@@ -393,6 +662,7 @@
   length: medium
   main_themes: [low_mood, bullying]
   tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, drawing, public_shame, speech, friends_drifting]
+  similar: [born-vse-mesta-gde-ya-plakala, braun-spisok-nenavisti, stoun-esli-by-my-znali, zappia-eliza-i-ee-monstry, dessen-zamok-i-klyuch, dotsuk-golos]
   confirmed_by: library-lists
   annotation: >-
     На весь учебный год Мелинде досталось одно задание по искусству — дерево, и оно никак не выходит живым. Сама она тоже еле жива: прогуливает уроки, отсиживается в заброшенной подсобке, почти не открывает рта, хотя про себя комментирует школьные нравы едко и точно. Для всех вокруг она предательница, которая испортила летнюю вечеринку звонком в полицию. Что заставило её набрать номер, знает ещё только один человек, и встречи с ним в коридоре она боится больше всего.
@@ -415,6 +685,7 @@
   length: medium
   main_themes: [myths, vocation]
   tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, slavic_folklore, afterlife, grandparents, grandparent_loss, parent_expectations, retold_tale]
+  similar: [barnhill-devochka-kotoraya-pila-lunnyy-svet, geyman-istoriya-s-kladbishchem, dyorst-devochka-kotoraya-ne-videla-snov, skhap-lampyoshka, kadono-vedmina-sluzhba-dostavki, dzhons-hodyachiy-zamok, hargreyv-devushka-iz-chernil-i-zvyozd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По вечерам у Маринки полон дом гостей, звучит музыка, на столе угощение — только все гости мёртвые. Её бабушка Яга выслушивает каждого и провожает к звёздам, а внучка с тоской глядит за забор из костей, туда, где живые. Знакомиться с ними бесполезно: избушка всё равно снимется с места и убежит. Одна попытка удержать подругу оборачивается бедой, и Маринка остаётся за хозяйку — при деле, от которого всегда отбивалась.
@@ -440,6 +711,7 @@
   length: short
   main_themes: [poverty]
   tags: [quiet_observer, summer_holidays, past_era, real_world, long_ago, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, dated, classic, school_curriculum, note_alcohol, note_corporal_punishment, note_hunger, rich_and_poor, village]
+  similar: [korolenko-v-durnom-obshchestve, grigorovich-guttaperchevyy-malchik, rasputin-uroki-frantsuzskogo, chekhov-kashtanka, svirskiy-ryzhik]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -459,6 +731,7 @@
   length: short
   main_themes: [siblings, orphan_adoption]
   tags: [protector, rebel, new_school_moving, family_home, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, dated, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_neglect, note_illness, parent_loss, foster_family]
+  similar: [annenskaya-chuzhoy-khleb, charskaya-priyutki, bernett-malenkaya-printsessa, dodzh-serebryanye-konki, malo-bez-semi, korolenko-v-durnom-obshchestve]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -482,6 +755,7 @@
   length: short
   main_themes: [orphan_adoption]
   tags: [protector, outsider, new_school_moving, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, no_romance, dated, note_loved_one_death, note_corporal_punishment, note_hunger, note_illness, note_neglect, note_child_death, foster_family, rich_and_poor]
+  similar: [annenskaya-brat-i-sestra, charskaya-priyutki, bernett-malenkaya-printsessa, nelidova-devochka-lida, montgomeri-anya-iz-zelyonykh-mezoninov, sabitova-tri-tvoikh-imeni]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -502,6 +776,7 @@
   length: short
   main_themes: [prejudice, vocation]
   tags: [thinker, rebel, family_home, past_era, real_world, long_ago, inspiring, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_death, note_illness, girls_rights, medicine, parent_expectations]
+  similar: [brushteyn-doroga-ukhodit-v-dal, kelli-evolyutsiya-kelpurnii, vodovozova-istoriya-odnogo-detstva, keri-molli-imeet-pravo, myuray-miss-cheriti, khvoshchinskaya-pansionerka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -524,6 +799,7 @@
   length: short
   main_themes: [loneliness, orphan_adoption]
   tags: [outsider, quiet_observer, past_era, on_their_own, school_life, real_world, long_ago, moving, ends_well, moderate, boy_lead, no_romance, dated, note_loved_one_death, note_bullying, note_corporal_punishment, note_hunger, note_illness, note_alcohol, note_child_death, rich_and_poor, shyness]
+  similar: [charskaya-priyutki, stanyukovich-istoriya-odnoy-zhizni, korolenko-v-durnom-obshchestve, paterson-gilli-hopkins, svirskiy-ryzhik]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -535,6 +811,52 @@
       Тот, кто привык быть обузой, долго не верит доброте: Илюше и приютившему его учёному нужны годы, чтобы разглядеть друг друга.
     bullying: >-
       Класс назначает Илюшу доносчиком без единого настоящего доказательства: его просто не любят. Дружная уверенность стольких голосов не делает обвинение правдой.
+
+- id: aoyama-vy-naydyote-eto-v-biblioteke
+  title: "Вы найдёте это в библиотеке"
+  author: Митико Аояма
+  year: 2020
+  original_language: ja
+  genre: realism
+  age: [13, 17]
+  best_age: 16
+  length: medium
+  main_themes: [vocation, quiet_joys]
+  tags: [quiet_observer, real_world, set_today, warm, inspiring, ends_well, easy, woman_lead, man_lead, no_romance, sure_hit, short_stories, note_none, east_asia, books_writing, failure]
+  similar: [yagisava-dni-v-knizhnom-morisaki, hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, kavaguti-poka-ne-ostyl-kofe, ogava-kantstovary-tsubaki, kim-prachechnaya-stirayushchaya-pechali, kasivay-restoranchik-kamogava]
+  confirmed_by: http://rgbs.ru/news/vy-najdete-eto-v-biblioteke-yaponskij-bestseller-v-rossii
+  annotation: >-
+    В маленькой токийской библиотеке работает госпожа Комати, которая к нужным книгам всегда добавляет одну совершенно постороннюю. И вручает в придачу фигурку из войлока. К ней по очереди приходят пятеро: продавщица, стыдящаяся своей работы, бухгалтер с отложенной мечтой, редактор после декрета, безработный художник и растерянный пенсионер. Каждому предстоит догадаться, при чём тут детская сказка или книга о растениях.
+  retellings:
+    vocation: >-
+      Никто из пятерых не переворачивает жизнь за день. Одна для начала печёт бисквит из детской книжки, другой снова берёт карандаш.
+  hooks:
+    quiet_joys: >-
+      Пять историй, пять войлочных фигурок и библиотекарь, которая спрашивает, что ты ищешь, так, что задумываешься всерьёз.
+
+- id: arakava-stalnoy-alhimik
+  title: "Стальной алхимик"
+  author: Хирому Аракава
+  year: 2001
+  original_language: ja
+  series: "Стальной алхимик"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [quest, siblings]
+  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, steampunk, parent_loss]
+  similar: [sanderson-pepel-i-stal, kisimoto-naruto, horikosi-moya-geroyskaya-akademiya, oda-one-piece, straud-amulet-samarkanda, kastell-tvorets-zaklinaniy, vesterfeld-leviafan]
+  confirmed_by: http://geekcity.ru/obzor-mangi-stalnoj-alximik-kniga-1-i-2/
+  annotation: >-
+    Братья Эдвард и Альфонс Элрики в детстве попытались воскресить маму с помощью алхимии. Старший поплатился рукой и ногой, младший — всем телом: его душа живёт в пустых доспехах. Теперь пятнадцатилетний Эд служит в армии государственным алхимиком, и братья колесят по стране в поисках философского камня, который вернёт им утраченное. Но за камнем следят и другие, а правда о нём страшнее их собственной ошибки. Первая книга законченной манги.
+  retellings:
+    siblings: >-
+      Каждый из Элриков ищет камень прежде всего для брата, и только поэтому оба ещё идут.
+  hooks:
+    quest: >-
+      Закон алхимии прост: чтобы получить, отдай равноценное. И ещё один закон: никогда не называй Эда коротышкой.
 
 - id: arden-mara-i-morok
   title: "Мара и Морок"
@@ -549,6 +871,7 @@
   length: medium
   main_themes: [myths, magic_love]
   tags: [outsider, rebel, journey, magic_world, timeless, gripping, dark, twist, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, slavic_folklore, royal_court, warrior_girl, sibling_loss, monsters]
+  similar: [bardugo-ten-i-kost, arden-medved-i-solovey, lloyd-dzhons-doma-kostey, novik-zimnee-serebro, rodzherson-magiya-shipov, kozinaki-avdyukhina-yarilina-rukopis, garber-odnazhdy-razbitoe-serdtse, gromyko-o-bednom-koshchee]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Агату поднимают из могилы через двести лет после гибели: правителям понадобилась последняя Мара. Когда-то она и шесть её сестёр служили богине смерти Моране и упокаивали нечисть, а потом погибли все, мстя за одну. Теперь её жизнь привязана к Мороку, слуге Тени, который не снимает маски. Обходительный принц Даниил рассчитывает на её помощь, но во вражде двух королевств каждый что-то недоговаривает. Первая книга трилогии.
@@ -559,6 +882,29 @@
       Мёртвых не будят из вежливости: каждому во дворце от Агаты что-то нужно, и всей правды не говорит никто.
     magic_love: >-
       Принц с Агатой ласков, а слуга Тени не снимает маски и держит её жизнь на привязи. Почему же спокойнее ей со вторым?
+
+- id: arden-medved-i-solovey
+  title: "Медведь и Соловей"
+  author: Кэтрин Арден
+  year: 2017
+  original_language: en
+  series: "Зимняя ночь"
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [myths]
+  tags: [rebel, outsider, family_home, past_era, magic_nearby, long_ago, dark, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_domestic_abuse, note_corporal_punishment, note_sexual_violence, note_hunger, note_mental_illness, note_animal_death, slavic_folklore, russian_history, witches, horses, step_parent, girls_rights]
+  similar: [novik-zimnee-serebro, arden-mara-i-morok, semyonova-valkiriya, bogatyreva-kadyn, lloyd-dzhons-doma-kostey, dyachenko-ritual, gromyko-vernye-vragi]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Вася, дочь боярина из северной лесной глуши, видит домового, болтает с русалкой и понимает лошадей. Из Москвы приезжают набожная мачеха и молодой священник, и деревне запрещают оставлять духам хлеб. Хранители дворов слабеют, зимы лютуют, мертвецы стучатся в двери, а в чаще просыпается одноглазый Медведь, который кормится страхом. Васю зовут ведьмой и прочат ей замужество или монастырь, но защитить родных может только она, да ещё сам Морозко.
+  retellings:
+    being_different: >-
+      За то самое, из-за чего на Васю косится вся деревня, этой деревне стоило бы сказать ей спасибо.
+  hooks:
+    myths: >-
+      Семья спит на печи, за стеной трещит мороз, а голодный домовой из последних сил держит дверь.
 
 - id: arden-tumannaya-dolina
   title: "Туманная долина"
@@ -571,6 +917,7 @@
   length: medium
   main_themes: [real_scare]
   tags: [outsider, thinker, on_their_own, among_friends, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_abduction, monsters, ghosts, parent_loss, team_of_friends]
+  similar: [uayt-nochnye-tetradi, shvab-gorod-prizrakov, okse-nochnoy-sadovnik, geyman-koralina, hiks-dnevnik-propavshey-primrouz, stayn-dobro-pozhalovat-v-myortvyy-dom, safon-vladyka-tumana]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Олли выхватывает у плачущей незнакомки книгу, которую та собиралась утопить, и зачитывается историей о сделке с улыбающимся человеком. После маминой гибели чтение — единственное, что ей помогает. Но назавтра класс везут на ферму, и там слишком многое совпадает с прочитанным, а пугал вокруг что-то чересчур много. К ночи Олли оказывается в туманном лесу с двумя одноклассниками, с которыми и разговаривать-то не хотела. Дорогу подсказывают только мамины разбитые часы.
@@ -594,6 +941,7 @@
   length: medium
   main_themes: [animal_friend, animal_heroes]
   tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cats, east_asia, road_trip, cancer, parent_loss]
+  similar: [kavamura-esli-vse-koshki-v-mire-ischeznut, sinkay-ona-i-eyo-kot, bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, natsukava-kot-kotoryy-lyubil-knigi, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
     Кота Нану возят по всей Японии, чтобы отдать в хорошие руки, а он старается, чтобы ни одни руки не подошли. Своего человека этот бывший бродяга уже выбрал и менять не намерен. Сатору и сам, похоже, рад каждой неудаче, хотя упорно едет к следующему школьному другу и не объясняет толком, почему расстаётся с любимцем. Пока люди вспоминают детство, Нана язвит, знакомится с морем и горой Фудзи и понимает куда больше, чем они думают.
@@ -619,6 +967,7 @@
   length: medium
   main_themes: [teachers]
   tags: [quiet_observer, dreamer, school_life, real_world, set_today, warm, thoughtful, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, diary_form, note_persecution, note_child_death, grandparents, father]
+  similar: [buye-vsyo-iz-za-mistera-terrapta, kuroyanagi-totto-tyan, zhvalevskiy-ya-khochu-v-shkolu, pittsorno-poslushay-moyo-serdtse, hant-mir-glazami-elli, kuznetsova-pomoshchnitsa-angela]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Учительница Марсём уверяет: пока человек делает глупости, его ангел не может ни отдохнуть, ни слетать на помощь кому-нибудь другому. В её классе учатся не по правилам и даже ходят в поход на настоящего дракона. Алина, которая растёт с мамой и дедушкой, вспоминает начальную школу, первые обиды и первую влюблённость. А рядом идут страницы из дневника самой Марсём, и видно, как часто любимая учительница сомневается, устаёт и не знает, что делать.
@@ -640,6 +989,7 @@
   length: short
   main_themes: [siblings, comic_trouble]
   tags: [joker, family_home, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, short_stories, note_none, new_baby]
+  similar: [gosinni-malysh-nikolya, lindo-manolito-ochkarik, berdsell-penderviki, parr-vafelnoe-serdtse, abgaryan-manyunya, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/17755-priklyucheniya-semejki-iz-sherbura
   annotation: >-
     В семье пятеро сыновей, и всех зовут Жанами, так что различать их приходится по буквам: Жан А., Жан Б. и далее по алфавиту. А мама объявляет, что скоро родится кто-то шестой. Жан Б., любитель поесть и помечтать, ведёт хронику жизни в дождливом Шербуре конца шестидесятых. Мама у них очень организованная, папа-врач мастер на все руки, и всё же любой праздник, поход в бассейн или поездка в горы грозит обернуться стихийным бедствием.
@@ -652,6 +1002,30 @@
     comic_trouble: >-
       Пятеро братьев, одна очень организованная мама и ни одного плана, который дожил бы до вечера.
 
+- id: arsenev-dersu-uzala
+  title: "Дерсу Узала"
+  author: Владимир Арсеньев
+  year: 1923
+  original_language: ru
+  genre: memoir
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [voyage]
+  tags: [protector, adventurer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, no_romance, niche, true_story, classic, note_loved_one_death, note_death, note_child_death, note_animal_death, note_hunger, note_discrimination, note_drugs, wilderness, wild_animals, ecology, friend_loss]
+  similar: [fedoseev-zloy-dukh-yambuya, peskov-taezhnyy-tupik, mouet-ne-krichi-volki, rudashevskiy-voron, sepulveda-starik-kotoryy-chital, kheyerdal-kon-tiki]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    В 1907 году офицер и путешественник Владимир Арсеньев ведёт отряд через уссурийскую тайгу, а проводником с ним идёт старый охотник Дерсу Узала. По примятой траве он узнаёт, кто здесь прошёл и сколько ему лет, разговаривает с тигром и всех вокруг, от кабана до огня, называет людьми. Разливы рек, голод и зимние переходы делают их близкими друзьями. Но Дерсу начинает слепнуть, а охотнику без глаз в тайге не прожить.
+  retellings:
+    friendship: >-
+      Арсеньев готов отдать другу комнату в своём доме и не сразу понимает, что городской уют для того теснее клетки.
+  hooks:
+    voyage: >-
+      Там, где отряд видит просто тропу, старый охотник читает целую историю: кто шёл, когда, с какой ношей и был ли здоров.
+    survival: >-
+      Река поднимается, еда кончилась, до жилья много дней пути. Вся надежда на человека, у которого нет ни карты, ни компаса.
+
 - id: astafev-vasyutkino-ozero
   title: "Васюткино озеро"
   author: Виктор Астафьев
@@ -662,6 +1036,7 @@
   length: short
   main_themes: [survival]
   tags: [thinker, animals_nature, on_their_own, real_world, last_century, inspiring, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_animal_death, wilderness]
+  similar: [vnukov-odin, oldridzh-posledniy-dyuym, odell-ostrov-golubykh-delfinov, morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, rudashevskiy-voron]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетний Васютка погнался за раненым глухарём, а когда оглянулся, зарубок на деревьях уже не было. Вокруг глухая енисейская тайга, близится осень. В мешке краюшка хлеба, при себе ружьё да спички. Сын рыбака вспоминает всё, что слышал от отца и деда, ночует на прогретой костром земле и выходит к озеру, в котором почему-то плавает речная рыба.
@@ -671,6 +1046,30 @@
   hooks:
     survival: >-
       Краюшка хлеба, ружьё, спички — и тайга на сотни километров, в которой все деревья вдруг стали одинаковыми.
+
+- id: averbuh-dobav-menya-v-druzya
+  title: "Добавь меня в друзья"
+  author: Шейла Авербух
+  year: 2020
+  original_language: en
+  genre: science_fiction
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [online_life, bullying]
+  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, girls_friendship, hackers]
+  similar: [moss-lyusilyuks-setevaya-katastrofa, tor-pravda-ili-posledstviya, korman-restart, mikheeva-ne-predavay-menya, veydzhenen-populyarnost, sagg-devushka-online]
+  confirmed_by: https://loemind.keskraamatukogu.ee/2022/05/05/%d1%88%d0%b5%d0%b9%d0%bb%d0%b0-%d0%b0%d0%b2%d0%b5%d1%80%d0%b1%d1%83%d1%85-%d0%b4%d0%be%d0%b1%d0%b0%d0%b2%d1%8c-%d0%bc%d0%b5%d0%bd%d1%8f-%d0%b2-%d0%b4%d1%80%d1%83%d0%b7%d1%8c%d1%8f/
+  annotation: >-
+    Ирландку Рошин в американской школе изводит популярная Зара: за акцент, за одежду, на переменах и в сети. Отдушина одна — Хейли, подруга по переписке, которая понимает её с полуслова. Хейли всегда на связи, всегда на её стороне, и скоро Рошин уже не выпускает телефон из рук. Но с Зарой случается несчастье, слишком похожее на то, чего они ей в сердцах желали. Рошин пора выяснить, с кем она всё это время делилась секретами.
+  retellings:
+    online_life: >-
+      Подруга из телефона во всём согласна с Рошин и подхватывает любую её злую мысль. Живые друзья иногда спорят — тем и надёжнее.
+    bullying: >-
+      Травля едет с Рошин домой в кармане и жужжит по ночам. Она ничем этого не заслужила, и справляться в одиночку не должна.
+  hooks:
+    thriller: >-
+      Пожелать обидчице беды в личной переписке — это ведь просто слова? Рошин тоже так думала.
 
 - id: averchenko-shutka-metsenata
   title: "Шутка Мецената"
@@ -683,6 +1082,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, among_friends, past_era, real_world, long_ago, funny, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_alcohol, satire, books_writing, fame]
+  similar: [ilf-petrov-dvenadtsat-stulev, vudkhaus-polozhites-na-psmita, dzherom-troe-v-lodke, shou-pigmalion, nushich-avtobiografiya]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -693,6 +1093,50 @@
   hooks:
     comic_trouble: >-
       Берём юношу с чудовищными стихами, хором объявляем гением и ждём потехи. Одного шутники не учли: Петербург может поверить.
+
+- id: aveyard-alaya-koroleva
+  title: "Алая королева"
+  author: Виктория Авеярд
+  year: 2015
+  original_language: en
+  series: "Алая королева"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [intrigue, against_the_system]
+  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, royal_court, love_triangle, superheroes, rich_and_poor]
+  similar: [bardugo-ten-i-kost, maas-steklyannyy-tron, kollinz-golodnye-igry, kass-otbor, tahir-ugolyok-v-peple, mafi-razrush-menya, holland-everless]
+  confirmed_by: https://beta.livelib.ru/review/1997251-alaya-koroleva-viktoriya-aveyard
+  annotation: >-
+    У семнадцатилетней воровки Мэры алая кровь, а значит, её ждут нищета и фронт. Правят страной Серебряные, которым послушны огонь, металл и чужие мысли. Попав в дворцовую прислугу, Мэра на глазах у всей знати выпускает молнию. Чтобы скрыть невозможное, король объявляет её потерянной аристократкой и обручает с младшим сыном. Она учится танцевать и лгать, тайком помогает повстанцам и никак не решит, которому из двух принцев можно довериться.
+  hooks:
+    intrigue: >-
+      Мэре нельзя ни покраснеть, ни порезаться: её выдаст цвет крови. А будущая свекровь умеет читать мысли.
+    against_the_system: >-
+      Вся власть держится на том, что у простых людей не бывает дара. И тут у служанки с пальцев срывается молния.
+    magic_love: >-
+      С одним братом она обручена, с другим по ночам разучивает танцы, и оба повелевают огнём.
+
+- id: avreliy-naedine-s-soboy
+  title: "Наедине с собой"
+  other_titles: ["Размышления", "Наедине с собой. Размышления"]
+  author: Марк Аврелий
+  original_language: el
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [big_questions]
+  tags: [thinker, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, demanding, man_lead, no_romance, niche, classic, diary_form, note_suicide_mention, note_death, philosophy, greek_myths, anger]
+  similar: [frankl-skazat-zhizni-da, gesse-siddkhartkha, sent-ekzyuperi-planeta-lyudey, gorder-mir-sofii, kalaniti-kogda-dykhanie-rastvoryaetsya]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Римский император Марк Аврелий в военных походах делает записи, не предназначенные никому, кроме него самого. Он уговаривает себя встать с постели, не злиться на неблагодарных, не гнаться за славой и спокойно помнить о смерти. Сюжета нет: это сотни коротких заметок философа-стоика, который учится отделять то, что от него зависит, от всего остального. Язык старинный, и читать лучше понемногу, с любого места.
+  retellings:
+    big_questions: >-
+      Самый могущественный человек своего мира каждый день напоминает себе, что в его власти только собственные суждения и поступки.
 
 - id: aya-en-bibliya-v-smskakh
   title: "Библия в SMSках"
@@ -705,6 +1149,7 @@
   length: medium
   main_themes: [big_questions]
   tags: [rebel, thinker, family_home, real_world, set_today, thoughtful, moderate, girl_lead, niche, note_death, faith, grandparents, rich_and_poor]
+  similar: [shmitt-oskar-i-rozovaya-dama, gorder-apelsinovaya-devushka, verkin-gerda, nikolskaya-apokalipsis-antona-perchika, klishina-spoylery]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сотворение мира, потоп и прочие великие события плохо помещаются в эсэмэску, но Еве нужен именно такой пересказ. Читать Библию целиком она не намерена, а бабушка требует и грозит оставить без наследства. Затея выглядит чистым жульничеством, только от древних сюжетов почему-то не удаётся отделаться парой строк. Вокруг семейной ссоры сплетаются судьбы очень разных людей, и каждый из них, почти не замечая этого, делает кому-то добро или зло.
@@ -713,6 +1158,25 @@
       Сотворение мира Ева ещё согласна уместить в эсэмэску, а вот вопрос, откуда в обычных людях берутся добро и зло, туда никак не влезает.
     parents_conflict: >-
       Бабушка хочет передать внукам самое важное, а получается ультиматум. Поверить по приказу нельзя, зато можно задать собственные вопросы и поискать ответы.
+
+- id: ayatsudzi-ubiystva-v-desyatiugolnom-dome
+  title: "Убийства в десятиугольном доме"
+  author: Юкито Аяцудзи
+  year: 1987
+  original_language: ja
+  genre: detective
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, investigation, among_friends, real_world, last_century, twist, gripping, dark, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_alcohol, closed_circle, east_asia, desert_island]
+  similar: [kristi-desyat-negrityat, uketsu-strannyy-dom, tyorton-sem-smertey-eveliny-hardkasl, stivenson-kazhdyy-v-nashey-seme, leru-tayna-zhyoltoy-komnaty, dzhekson-horoshih-devochek-ne-ubivayut]
+  confirmed_by: https://beta.livelib.ru/review/4896826-ubijstva-v-desyatiugolnom-dome-yukito-ayatsudzi
+  annotation: >-
+    Семеро японских студентов из детективного клуба едут на неделю на пустой остров, где полгода назад погиб чудак-архитектор с женой и слугами. Друг друга они зовут именами классиков: Эллери, Агата, По, Карр. Утром в десятиугольном доме появляются таблички с ролями: пять жертв, сыщик и убийца. Шуткой это кажется недолго. Тем временем на большой земле бывший член клуба получает письмо, подписанное мертвецом, и начинает своё расследование.
+  hooks:
+    whodunit: >-
+      Они прочли все детективы про отрезанный от мира остров и всё равно туда поехали. Разгадка уместится в одну короткую реплику.
 
 - id: aytmatov-pervyy-uchitel
   title: "Первый учитель"
@@ -725,6 +1189,7 @@
   length: short
   main_themes: [teachers]
   tags: [dreamer, protector, school_life, past_era, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, classic, note_sexual_violence, note_domestic_abuse, note_violence, note_abduction, note_discrimination, girls_rights, village, soviet_life]
+  similar: [rasputin-uroki-frantsuzskogo, aytmatov-rannie-zhuravli, yusufzay-ya-malala, polonskiy-dozhivem-do-ponedelnika, keller-istoriya-moey-zhizni, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В 1924 году в киргизский аил приходит парень в солдатской шинели и объявляет, что в заброшенной конюшне будет школа. Дюйшен сам едва читает, над ним смеются, а он переносит учеников через ледяную речку на руках. Для сироты Алтынай его уроки — единственная радость. Но тётка уже решила отдать девочку в жёны чужому человеку, и заступиться за неё некому, кроме учителя.
@@ -745,6 +1210,7 @@
   length: short
   main_themes: [early_responsibility, war]
   tags: [protector, dreamer, hard_times, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, some_romance, niche, classic, note_animal_death, note_death, note_war, note_hunger, note_violence, second_world_war, horses, father, village]
+  similar: [rasputin-uroki-frantsuzskogo, likhanov-poslednie-kholoda, saroyan-chelovecheskaya-komediya, dumbadze-ya-babushka-iliko-i-illarion, tsinberg-sedmaya-simfoniya]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Мужчины на фронте, и пятнадцатилетнего Султанмурата с четырьмя товарищами забирают из школы: пахать в аиле больше некому. Им нужно выходить отощавших коней и ранней весной поднять дальнюю степь Аксай. Султанмурат тоскует по отцу, бережёт отцовского коня Чабдара и всё время думает об однокласснице Мырзагуль. А в безлюдной степи окрепшие лошади — заманчивая добыча.
@@ -755,6 +1221,29 @@
       До фронта тысячи километров, а война и здесь делит людей: одни мальчишками выходят пахать, другие наживаются на общей беде.
     first_love: >-
       Даже в голодную военную зиму вышитый платочек может сделать человека счастливым. Нежность даёт Султанмурату силы для самой тяжёлой работы.
+
+- id: azimov-akademiya
+  title: "Академия"
+  other_titles: ["Основание", "Фонд"]
+  author: Айзек Азимов
+  year: 1951
+  original_language: en
+  series: "Академия"
+  genre: science_fiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [space, intrigue]
+  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, maths_physics, royal_court]
+  similar: [gerbert-dyuna, azimov-konets-vechnosti, klark-gorod-i-zvyozdy, lyu-zadacha-tryoh-tel, chaykovski-deti-vremeni, strugatskie-trudno-byt-bogom, khaynlayn-grazhdanin-galaktiki]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Математик Гэри Селдон вычислил, что Галактическая империя рухнет и наступят тридцать тысяч лет варварства. Срок можно сократить до одной тысячи, если поселить горстку учёных на пустой планете у края Галактики. У колонии нет ни армии, ни металлов, а соседи уже точат зубы. Каждое поколение встречает свой кризис, и мэрам и торговцам приходится побеждать хитростью. Сражений почти нет: всё решается в разговорах.
+  hooks:
+    space: >-
+      Империя в миллионы миров ещё не знает, что погибла. Знает один старый математик, и у него есть план на тысячу лет вперёд.
+    intrigue: >-
+      На безоружную планету идёт вражеский флот, а её мэр спокойно сидит в гостях у противника и ждёт полуночи.
 
 - id: azimov-konets-vechnosti
   title: "Конец Вечности"
@@ -767,6 +1256,7 @@
   length: medium
   main_themes: [time_travel]
   tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, note_death, time_loop, philosophy]
+  similar: [khaynlayn-dver-v-leto, azimov-akademiya, krauch-tyomnaya-materiya, strugatskie-trudno-byt-bogom, klark-gorod-i-zvyozdy, chan-istoriya-tvoey-zhizni, lukyanenko-chernovik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Технику Эндрю Харлану достаточно переставить коробку с полки на полку, чтобы история свернула на другой путь, а миллионы людей стали другими. Он служит в Вечности — организации, которая стоит вне времени и правит историю ради всеобщего спокойствия. Харлан безупречен, пока не встречает Нойс и не узнаёт, что после очередного Изменения её не будет вовсе. Спрятав девушку в далёких столетиях, он натыкается на главную тайну своих начальников.
@@ -790,6 +1280,7 @@
   length: short
   main_themes: [vocation, exams]
   tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, gifted, hackers]
+  similar: [azimov-ya-robot, louri-dayushchiy, khaynlayn-astronavt-dzhons, kard-igra-endera, bredberi-451-gradus-po-farengeytu, kiz-tsvety-dlya-eldzhernona, klark-gorod-i-zvyozdy]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     В далёком будущем никто не учится: в восемнадцать лет машина определяет твою профессию и записывает нужные знания прямо в мозг. Джордж Плейтен так хотел стать программистом, что даже читал об этом книги. Но в День образования ему объявляют, что он не годится ни для чего. Ровесники состязаются на Олимпиаде за места на лучших планетах, а Джордж живёт в приюте и одолевает учебники по страничке. Смириться он не может и решается на побег.
@@ -812,6 +1303,7 @@
   length: medium
   main_themes: [robots]
   tags: [thinker, investigation, future_science, set_in_future, thoughtful, twist, ends_well, moderate, woman_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_none, inventions]
+  similar: [azimov-akademiya, lem-rasskazy-o-pilote-pirkse, uells-otkaz-vseh-sistem, bredberi-chelovek-v-kartinkakh, dik-mechtayut-li-androidy, shekli-bilet-na-planetu-tranay, teylor-my-legion-my-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Один робот бегает кругами по раскалённому Меркурию, другой отказывается верить, что его собрали люди, третий читает мысли и лжёт. А ведь в каждого заложены Три закона: беречь человека, слушаться его и беречь себя. Разбираться приходится испытателям Пауэллу и Доновану и робопсихологу Сьюзен Кэлвин. Девять рассказов устроены как детективные задачи, и на решение порой остаётся всего несколько часов.

@@ -1,3 +1,26 @@
+- id: chan-istoriya-tvoey-zhizni
+  title: "История твоей жизни"
+  other_titles: ["Прибытие"]
+  author: Тед Чан
+  year: 2002
+  original_language: en
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [space, big_questions]
+  tags: [thinker, future_science, set_today, timeless, thoughtful, twist, moving, ends_bittersweet, demanding, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_death, note_illness, note_mental_illness, aliens, maths_physics, philosophy, literary_puzzle]
+  similar: [lem-solyaris, lyu-zadacha-tryoh-tel, kiz-tsvety-dlya-eldzhernona, isiguro-klara-i-solntse, dik-mechtayut-li-androidy, chaykovski-deti-vremeni]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Лингвиста Луизу Бэнкс зовут расшифровать язык пришельцев, и, осваивая их письмо, она начинает иначе воспринимать время. По этой повести снят фильм «Прибытие». В других рассказах сборника строители Вавилонской башни добираются до небесного свода, математик доказывает, что один равен двум, студенты голосуют за отключение чувства красоты. Чан берёт одно невозможное допущение и додумывает его до конца с точностью учёного.
+  retellings:
+    big_questions: >-
+      Останешься ли ты собой, если выучишь нечеловеческий язык, станешь умнее всех на свете или перестанешь замечать, кто красив?
+  hooks:
+    space: >-
+      Пришельцы пишут фразу сразу целиком: первый же штрих проходит через все слова. Значит, они знают конец, прежде чем начать.
+
 - id: chapek-voyna-s-salamandrami
   title: "Война с саламандрами"
   author: Карел Чапек
@@ -9,6 +32,7 @@
   length: medium
   main_themes: [apocalypse]
   tags: [hard_times, future_science, last_century, funny, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_animal_cruelty, note_animal_death, note_discrimination, note_war, note_persecution, note_alcohol, satire, sea, business, disaster]
+  similar: [bulgakov-rokovye-yaytsa, oruell-skotnyy-dvor, bul-planeta-obezyan, lem-zvyozdnye-dnevniki, shekli-bilet-na-planetu-tranay, uindem-den-triffidov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Капитан ван Тох находит в тропической бухте смышлёных саламандр и меняет им ножи на жемчуг — с этой милой сделки начинается конец света. Саламандры учатся говорить, читают газеты и строят дамбы, ими торгуют миллионами, а державы наперегонки вооружают своих. Когда им становится тесно у берегов, остановить поставки уже никто не хочет: слишком выгодно. Едкий роман, собранный из репортажей, протоколов и учёных докладов.
@@ -18,6 +42,26 @@
   hooks:
     apocalypse: >-
       Саламандры вежливо просят человечество освободить материки: им нужны новые отмели. Взрывчатку для этого им по-прежнему продают люди.
+
+- id: chaplina-pitomtsy-zooparka
+  title: "Питомцы зоопарка"
+  author: Вера Чаплина
+  original_language: ru
+  genre: memoir
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [animal_friend, real_work]
+  tags: [protector, animals_nature, big_passion, real_world, last_century, warm, moving, easy, woman_lead, no_romance, niche, true_story, short_stories, note_animal_death, vets_zoos, wild_animals]
+  similar: [vostokov-brat-yunnat, darrell-moya-semya-i-drugie-zveri, mouet-sobaka-kotoraya-ne-khotela, epplgeyt-ayvan, kherriot-o-vsekh-sozdaniyakh, koval-nedopesok]
+  confirmed_by: https://github.com/maslinych/childlit-rus
+  annotation: >-
+    Вера Чаплина пришла в Московский зоопарк подростком и осталась на долгие годы. Она выкармливала из соски детёнышей, от которых отказались матери, и устроила площадку молодняка, где вместе играли медвежата, лисята и козлята. В её рассказах у каждого зверя свой нрав и своя судьба: у белого медвежонка Фомки, у волка Арго, у львицы Кинули, которая выросла в обычной коммунальной квартире под присмотром собаки. Все эти истории случились на самом деле.
+  hooks:
+    animal_friend: >-
+      Что скажут соседи по коммуналке, если принести домой новорождённого львёнка? А когда он подрастёт?
+    real_work: >-
+      Ночные кормления, побеги, укусы и звери, которые узнают тебя через годы: зоопарк со служебного входа.
 
 - id: charskaya-knyazhna-dzhavakha
   title: "Княжна Джаваха"
@@ -30,6 +74,7 @@
   length: medium
   main_themes: [new_kid]
   tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, boarding_school, mountains, horses, runaway, father]
+  similar: [charskaya-zapiski-institutki, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, oseeva-dinka]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -53,6 +98,7 @@
   length: medium
   main_themes: [orphan_adoption]
   tags: [quiet_observer, school_life, past_era, new_school_moving, real_world, long_ago, moving, warm, ends_well, moderate, girl_lead, no_romance, dated, note_loved_one_death, note_corporal_punishment, note_illness, orphanage, girls_friendship]
+  similar: [charskaya-zapiski-institutki, bernett-malenkaya-printsessa, annenskaya-chuzhoy-khleb, porter-pollianna, malo-bez-semi, uebster-dlinnonogiy-dyadyushka]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
@@ -74,6 +120,7 @@
   length: medium
   main_themes: [friendship, new_kid]
   tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, boarding_school, girls_friendship, friend_loss]
+  similar: [charskaya-knyazhna-dzhavakha, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, kleverli-dnevnik-propavshey-sestry]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
@@ -88,6 +135,28 @@
     loneliness: >-
       Тоску по хутору не уймёшь ни отметками, ни уговорами. Легче становится, когда на соседней кровати находится человек, который так же скучает по своим горам.
 
+- id: chaykovski-deti-vremeni
+  title: "Дети времени"
+  author: Адриан Чайковски
+  year: 2015
+  original_language: en
+  series: "Дети времени"
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [space]
+  tags: [thinker, journey, future_science, set_in_future, thoughtful, gripping, twist, ends_well, demanding, creature_lead, man_lead, some_romance, niche, note_death, note_violence, note_war, note_illness, note_discrimination, note_abduction, note_animal_death, note_mental_illness, note_profanity, biology, aliens, disaster]
+  similar: [lyu-zadacha-tryoh-tel, veyer-proekt-ave-mariya, teylor-my-legion-my-bob, azimov-akademiya, chan-istoriya-tvoey-zhizni, lem-nepobedimyy, gerbert-dyuna]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Доктор Керн собиралась заселить далёкую планету обезьянами и ускорить их развитие особым вирусом. Обезьяны не долетели, и вирус достался паукам. Поколение за поколением они обретают язык, города, веру и науку, совсем не похожие на наши. Тем временем к планете ползёт ветшающий ковчег с последними людьми, и историк Холстен, просыпаясь раз в столетия, видит, как дичают его спутники. Другого дома нет ни у тех, ни у других.
+  hooks:
+    space: >-
+      К середине книги ловишь себя на том, что в споре за планету болеешь за пауков.
+    science: >-
+      Как выглядела бы цивилизация без огня и колеса? Шёлк, химия запахов и вычислительная машина из живых муравьёв.
+
 - id: chayld-posmotri-mne-v-glaza
   title: "Посмотри мне в глаза"
   other_titles: ["Руби Редфорт. Посмотри мне в глаза"]
@@ -101,6 +170,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, rebel, investigation, real_world, last_century, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_death, spies, ciphers, young_detectives, gifted, heist]
+  similar: [styuart-taynoe-obshchestvo-benedikta, springer-enola-holms, gorovits-gromoboy, stivens-sovsem-ne-zhenskoe-ubiystvo, kolfer-artemis-faul, karter-vorovskaya-semeyka]
   confirmed_by: https://eksmo.ru/sovremennaia-proza/obzory/prochti-pervym-posmotri-mne-v-glaza-ID7829764
   annotation: >-
     Руби Редфорт возвращается из школы, а дома пусто: воры вынесли почти всё, вплоть до мебели. Пропадает и домоправительница, зато появляется подозрительно ловкий дворецкий. Милые светские родители не видят тут никакой связи, но их тринадцатилетняя дочь замечает всё. Недаром секретная служба усадила её за бумаги погибшей шифровальщицы — искать ключ к готовящемуся ограблению. Самым трудным пунктом задания оказывается молчать при лучшем друге.
@@ -121,6 +191,7 @@
   length: short
   main_themes: [big_questions]
   tags: [outsider, school_life, past_era, real_world, long_ago, thoughtful, funny, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, satire]
+  similar: [kafka-prevrashchenie, bulgakov-zapiski-yunogo-vracha, chekhov-nevesta, pelevin-zatvornik-i-shestipalyy, ibsen-kukolnyy-dom]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -142,6 +213,7 @@
   length: short
   main_themes: [animal_heroes]
   tags: [quiet_observer, animals_nature, new_school_moving, real_world, long_ago, moving, warm, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_suicide_mention, dogs, theatre_film]
+  similar: [pennak-sobaka-pyos, troepolskiy-belyy-bim, chernyy-dnevnik-foksa-mikki, koval-nedopesok, epplgeyt-ayvan]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -166,6 +238,7 @@
   length: short
   main_themes: [parents_conflict, vocation]
   tags: [rebel, outsider, family_home, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, demanding, man_lead, some_romance, dated, classic, note_domestic_abuse, note_loved_one_death, note_alcohol, note_illness, note_animal_cruelty, father, parent_expectations, rich_and_poor, breakup]
+  similar: [chekhov-nevesta, goncharov-obyknovennaya-istoriya, turgenev-ottsy-i-deti, bulgakov-zapiski-yunogo-vracha, gesse-siddkhartkha]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -189,6 +262,7 @@
   length: short
   main_themes: [vocation]
   tags: [dreamer, rebel, family_home, past_era, real_world, long_ago, thoughtful, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, classic, note_loved_one_death, note_illness, girls_rights, runaway, parent_expectations]
+  similar: [chekhov-vishnevyy-sad, ibsen-kukolnyy-dom, turgenev-nakanune, khvoshchinskaya-pansionerka, montgomeri-goluboy-zamok]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
@@ -210,6 +284,7 @@
   length: short
   main_themes: [whodunit, comic_trouble]
   tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire]
+  similar: [doyl-priklyucheniya-sherloka-kholmsa, chesterton-nevedenie-ottsa-brauna, gogol-revizor, genri-vozhd-krasnokozhikh, uayld-kentervilskoe-prividenie]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
@@ -233,6 +308,7 @@
   length: short
   main_themes: [growing_up, voyage]
   tags: [quiet_observer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_discrimination, note_child_death, note_death, note_animal_death, road_trip, literary_puzzle]
+  similar: [shmelev-leto-gospodne, bredberi-vino-iz-oduvanchikov, aksakov-detskie-gody-bagrova-vnuka, koval-samaya-lyogkaya-lodka, iskander-detstvo-chika]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -259,6 +335,7 @@
   length: short
   main_themes: [big_questions]
   tags: [dreamer, family_home, past_era, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, school_curriculum, play, note_child_death, note_suicide_mention, note_loved_one_death, note_alcohol, balls_manors, rich_and_poor]
+  similar: [ibsen-kukolnyy-dom, vampilov-starshiy-syn, turgenev-ottsy-i-deti, fitsdzherald-velikiy-getsbi, toulz-dzhentlmen-v-moskve]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
@@ -282,6 +359,7 @@
   length: short
   main_themes: [animal_heroes]
   tags: [joker, thinker, animals_nature, family_home, real_world, last_century, funny, warm, ends_well, easy, creature_lead, no_romance, niche, classic, diary_form, note_none, dogs]
+  similar: [nusinova-priklyucheniya-dzherika, samarskiy-raduga-dlya-druga, shoynemann-agent-na-myagkih-lapah, pennak-sobaka-pyos, mouet-sobaka-kotoraya-ne-khotela, gosinni-malysh-nikolya]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -304,6 +382,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [quiet_observer, thinker, investigation, real_world, long_ago, twist, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, note_violence, note_alcohol, note_discrimination, faith, closed_circle, heist]
+  similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-ubiystvo-rodzhera-ekroyda, leblan-arsen-lyupen, simenon-trubka-megre, leru-tayna-zhyoltoy-komnaty, tey-doch-vremeni]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Маленький священник вечно роняет зонтик и выглядит таким простаком, что лучший вор Европы выбирает его в жертвы. Напрасно: отец Браун годами слушал исповеди и знает о преступлениях больше полиции. В двенадцати рассказах он объясняет, зачем кто-то меняет местами соль и сахар, что означают странные шаги в коридоре отеля и как убийца вошёл в дом на глазах у четырёх свидетелей. Причём спасти преступника ему важнее, чем поймать.
@@ -313,6 +392,116 @@
   hooks:
     whodunit: >-
       Четверо свидетелей клянутся, что в дом никто не входил, а на снегу следы. Маленький священник с зонтиком уже понял, кого они не заметили.
+
+- id: chhugon-podnyatie-urovnya-v-odinochku
+  title: "Поднятие уровня в одиночку"
+  other_titles: ["Solo Leveling"]
+  author: Чхугон
+  year: 2016
+  original_language: ko
+  series: "Поднятие уровня в одиночку"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 15
+  length: medium
+  main_themes: [games]
+  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, inside_game, monsters, east_asia, ordinary_hero]
+  similar: [kavahara-sword-art-online, mahanenko-put-shamana, one-one-punch-man, sakuradzaka-gran-budushchego, klayn-pervomu-igroku-prigotovitsya, sanderson-stalnoe-serdtse]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    По всему миру открываются врата в подземелья с монстрами, и зачищают их охотники, чья сила задана раз и навсегда. Сон Джину из них слабейший: он ходит в рейды, чтобы оплатить лечение матери. Брошенный умирать в храме с ожившими статуями, он приходит в себя в больнице и видит перед глазами окно с заданием. Теперь у него одного есть уровни, характеристики и инвентарь. Это первый том корейского романа, по которому сделаны комикс и аниме.
+  hooks:
+    games: >-
+      Ежедневный квест: сто отжиманий, сто приседаний, десять километров бегом. Штраф за пропуск: четыре часа в пустыне с гигантскими многоножками.
+    special_gift: >-
+      По документам он всё ещё низший ранг, и те, кто берёт его в отряд как лёгкую добычу, очень удивятся.
+
+- id: chiarrochi-podruzhis-s-soboy
+  title: "Подружись с собой!"
+  other_titles: ["Подружись с собой! Как понимать свои эмоции, переживать трудности и не бояться жизни"]
+  author: Джозеф Чиаррочи, Луиза Хайес, Энн Бейли
+  year: 2012
+  original_language: en
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [self_acceptance]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, mind, public_shame, anger]
+  similar: [kovi-7-navykov-tineydzherov, tang-byt-introvertom, duek-gibkoe-soznanie, primachenko-k-sebe-nezhno, khansen-na-tsifrovoy-igle]
+  annotation: >-
+    Трое психологов начинают с секрета: почти все вокруг тоже боятся и сомневаются в себе, только прячут это. На примерах подростков, столкнувшихся со слухами, одиночеством и насмешками, они показывают навыки, которые называют воинскими: выровнять дыхание, заметить свои мысли и чувства, вспомнить, что тебе дорого, и поступить в согласии с этим. В книге много упражнений, поэтому читать её лучше с карандашом.
+  retellings:
+    self_acceptance: >-
+      Ум устроен как машина для поиска неполадок и охотно находит их в тебе. Его можно выслушать и не поверить.
+    anxiety: >-
+      Чем упорнее выгоняешь тревогу, тем больше места она занимает. Важное дело можно делать и вместе с ней.
+
+- id: cho-zlaya-lisitsa
+  title: "Злая лисица"
+  author: Кэт Чо
+  year: 2019
+  original_language: en
+  series: "Кумихо"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love, myths]
+  tags: [outsider, school_life, new_school_moving, magic_nearby, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_bullying, note_neglect, note_illness, note_domestic_abuse, east_asia, werewolves, mother, grandparents]
+  similar: [kagava-lisya-ten, o-devushka-kotoraya-upala-v-more, mayer-sumerki, teylor-doch-dyma-i-kostey, arden-mara-i-morok]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Старшеклассница Миён — кумихо, девятихвостая лиса. Чтобы жить, она каждое полнолуние забирает силу у мужчин и старается выбирать в Сеуле самых отпетых негодяев. Однажды в лесу она спасает от гоблина беспечного геймера Джихуна и теряет лисью бусину, в которой заключена её душа. Наутро выясняется, что учиться им в одном классе. Он упорно предлагает дружбу, её мать требует убрать свидетеля, а без бусины Миён слабеет с каждым днём.
+  hooks:
+    magic_love: >-
+      Он видел все девять её хвостов и всё равно ждёт с зонтом на остановке. Дорама, только на бумаге.
+    myths: >-
+      Шаманки, гоблины-токкэби и лисы-оборотни ездят по Сеулу на тех же автобусах, что и все.
+
+- id: chokshi-aru-sha
+  title: "Ару Ша и Конец Времён"
+  author: Рошани Чокши
+  year: 2018
+  original_language: en
+  series: "Ару Ша"
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [myths, quest]
+  tags: [joker, dreamer, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, global_south, lies, girls_friendship, afterlife]
+  similar: [riordan-pohititel-molniy, servantes-poslannik-buri, alston-amari-i-bratstvo-nochi, randell-neveroyatnye-sozdaniya, taunsend-ispytaniya-morrigan-krou, kolfer-zaklinanie-zhelaniy, zhvalevskiy-gimnaziya-13]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Двенадцатилетняя Ару живёт при музее индийского искусства и вечно привирает, чтобы не отстать от богатых одноклассников. Пойманная на лжи, она на спор зажигает проклятую лампу и выпускает демона. Все вокруг, включая маму, застывают во времени. Выясняется, что в Ару возродилась душа одного из братьев Пандавов, героев древнего эпоса. На спасение мира у неё девять дней, сварливый голубь-наставник и названая сестра Мини, которая панически боится микробов.
+  hooks:
+    myths: >-
+      Индийские боги ждали пятерых могучих воинов, а получили двух школьниц, причём одна явилась в пижаме с Человеком-пауком.
+    quest: >-
+      Три ключа от Царства смерти спрятаны в неожиданных местах. Начать придётся с салона красоты.
+
+- id: chudakov-lozhitsya-mgla
+  title: "Ложится мгла на старые ступени"
+  author: Александр Чудаков
+  year: 2000
+  original_language: ru
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [family_warmth]
+  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparents, soviet_life, stalin_terror, grandparent_loss, literary_puzzle]
+  similar: [vodolazkin-aviator, abgaryan-lyudi-kotorye-vsegda-so-mnoy, lavrenteva-survilo, iskander-detstvo-chika, rybakov-deti-arbata]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Историк Антон приезжает в казахстанский городок Чебачинск к деду, которому за девяносто, и вспоминает послевоенное детство среди ссыльных. Здесь профессора работали истопниками, а его собственная семья умела всё: вести огромный огород, варить мыло, выделывать кожу, делать свечи. Главным в доме был дед, силач и агроном с семинарским прошлым, который сам учил внука и не верил ни одному лозунгу. Роман из десятков историй о том, как люди сохраняли достоинство.
+  retellings:
+    family_warmth: >-
+      Всё главное Антон узнал от деда между грядкой и обеденным столом, и разговор с ним он продолжает всю жизнь.
+    injustice_repression: >-
+      Людей сослали в степь, отняв дома и профессии, но знания и привычку честно работать конфисковать не удалось.
 
 - id: chudakova-dela-i-uzhasy-zheni-osinkinoy
   title: "Дела и ужасы Жени Осинкиной"
@@ -325,6 +514,7 @@
   length: long
   main_themes: [whodunit, voyage]
   tags: [protector, adventurer, journey, investigation, real_world, set_today, thoughtful, inspiring, ends_well, moderate, girl_lead, niche, note_death, note_child_death, note_alcohol, note_persecution, road_trip, young_detectives, team_of_friends, russian_history]
+  similar: [murashova-gvardiya-trevogi, grishem-teodor-bun, vilmont-sysknoe-byuro-kvartet, kaverin-dva-kapitana, rybakov-kortik]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетняя москвичка Женя Осинкина знает, что её друга осудили за убийство, которого он не совершал. Родители в отъезде, ждать некогда, и она отправляется на машине в Сибирь с двумя водителями, прошедшими Афганистан. По всей стране к делу подключаются её друзья, а настоящие преступники вовсе не намерены сидеть сложа руки. За окном тем временем разворачивается огромная Россия, с её историей, бедами и очень разными людьми.
@@ -348,9 +538,35 @@
   length: short
   main_themes: [injustice_repression]
   tags: [quiet_observer, hard_times, family_home, real_world, last_century, dark, thoughtful, moving, ends_tragically, moderate, woman_lead, no_romance, niche, classic, note_suicide, note_persecution, note_loved_one_death, note_mental_illness, note_violence, stalin_terror, mother, soviet_life]
+  similar: [ginzburg-krutoy-marshrut, lavrenteva-survilo, solzhenitsyn-odin-den, kozyreva-devochka-pered-dveryu, rybakov-deti-arbata]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ленинградская машинистка твёрдо знает, что невиновных не сажают, — и тут арестовывают её сына, образцового комсомольца Колю. Идёт 1937 год. Софья Петровна занимает место в тюремной очереди и сторонится соседок: у них-то мужья настоящие враги, а у неё недоразумение. Верить одновременно газетам и сыну становится всё труднее. Повесть написана по горячим следам, когда за неё могли убить.
   retellings:
     injustice_repression: >-
       В тюремной очереди Софья Петровна сторонится соседок: ошиблись ведь только с её Колей. Она верит и сыну, и газетам, пока хватает рассудка.
+
+- id: chzhao-pesn-serebra
+  title: "Песнь серебра, пламя, подобное ночи"
+  author: Амели Вэнь Чжао
+  year: 2023
+  original_language: en
+  series: "Песнь Последнего царства"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [great_evil, myths]
+  tags: [rebel, hard_times, journey, school_life, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_persecution, note_war, note_discrimination, note_abduction, note_suicide, east_asia, epic_fantasy, mother, monsters]
+  similar: [tan-doch-lunnoy-bogini, kagava-lisya-ten, lim-spletaya-rassvet, bardugo-ten-i-kost, adeyemi-deti-krovi-i-kostey]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Лань поёт в чайном доме для завоевателей, которые отняли у её народа страну и даже имена. На запястье у неё знак, оставленный умирающей матерью, и видит его только она. Так было до вечера, когда в чайный дом зашёл Цзэнь, один из магов, которых считают легендой. Он уводит Лань в последнюю тайную школу в горах. Знак ведёт к древним богам-демонам: их силы хватит, чтобы изгнать захватчиков, но того, кто её примет, она понемногу съедает.
+  hooks:
+    great_evil: >-
+      Врага можно одолеть, впустив в себя демона. Двое влюблённых по-разному отвечают на вопрос, стоит ли оно того.
+    myths: >-
+      Печати, начертанные в воздухе, потоки ци, школа над облаками и четыре зверя китайского неба.
+    magic_love: >-
+      Острая на язык певичка и маг, застёгнутый на все правила, спорят всю дорогу до горной школы.

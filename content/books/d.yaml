@@ -11,6 +11,7 @@
   length: long
   main_themes: [intrigue, magic_love]
   tags: [quiet_observer, outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_domestic_abuse, note_child_death, note_alcohol, note_abduction, royal_court, enemies_to_lovers, steampunk, epic_fantasy, shyness]
+  similar: [dzhons-hodyachiy-zamok, rodzherson-magiya-shipov, pulman-severnoe-siyanie, garber-karaval, novik-zimnee-serebro, gir-rubinovaya-kniga]
   confirmed_by: http://chitaem-vmeste.ru/reviews/skvoz-zerkala-kn-1-obruchennye-kholodom
   annotation: >-
     Главная задача Офелии — дожить до собственной свадьбы, которой она совсем не хочет. На Полюсе, куда её сосватали не спросив, роскошь соткана из иллюзий, кланы изводят друг друга, а у мрачного жениха Торна враги есть даже среди родни. Неуклюжая тихоня в очках кажется здесь лёгкой добычей. Однако вещи рассказывают её пальцам о своих хозяевах, а зеркало может послужить ей дверью. Первая книга цикла «Сквозь зеркала».
@@ -23,6 +24,50 @@
     magic_love: >-
       Жених огромен, угрюм и с порога сообщает, что зиму она не переживёт. Более многообещающего начала у любовной истории ещё не было.
 
+- id: daggan-chto-to-ne-tak-v-gorode-ideal
+  title: "Что-то не так в городе Идеал"
+  author: Хелена Дагган
+  year: 2017
+  original_language: en
+  series: "Город Идеал"
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [unsolved_mystery]
+  tags: [rebel, new_school_moving, investigation, uncanny_world, set_today, gripping, scary, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, small_town, father]
+  similar: [teylor-zlomandr, geyman-koralina, styuart-taynoe-obshchestvo-benedikta, sniket-skvernoe-nachalo, hirsh-dnevnik-3, dyupro-gorod-ember, morskhyoys-teni-radovara]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Вайолет переезжает с родителями в город, где всё безупречно и все вежливы. Странность одна: приезжие здесь сразу слепнут и видят только в особых розовых очках. Её отца, глазного врача, пригласили с этим разобраться, но вскоре он исчезает, а мама превращается в образцовую хозяйку, которую ничто не тревожит. Надев другие очки, Вайолет замечает мальчика, невидимого для остальных, и узнаёт, куда девают тех, кто недостаточно идеален.
+  retellings:
+    against_the_system: >-
+      В Идеале непоседливость объявляют болезнью, и спасать город приходится тем, кого не удалось исправить.
+  hooks:
+    unsolved_mystery: >-
+      Весь город носит одинаковые очки, пьёт один и тот же чудесный чай и улыбается. А на клумбах за стеной растут глаза.
+
+- id: dal-absolyutno-neozhidannye-istorii
+  title: "Абсолютно неожиданные истории"
+  author: Роальд Даль
+  year: 1979
+  original_language: en
+  genre: humour
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue]
+  tags: [family_home, real_world, last_century, twist, funny, dark, gripping, ends_bittersweet, moderate, man_lead, woman_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_frightening, note_animal_death, note_bullying, note_corporal_punishment, satire, lies]
+  similar: [genri-vozhd-krasnokozhikh, bredberi-chelovek-v-kartinkakh, shekli-bilet-na-planetu-tranay, kristi-ubiystvo-rodzhera-ekroyda, stivenson-kazhdyy-v-nashey-seme]
+  confirmed_by: https://beta.livelib.ru/review/877446-absolyutno-neozhidannye-istorii-roald-dal
+  annotation: >-
+    Автор «Матильды» писал и для взрослых, причём с тем же злорадным удовольствием. Старичок у бассейна предлагает пари: его автомобиль против вашего мизинца. Милая хозяйка пансиона никак не расстанется с прежними постояльцами. Примерная жена угощает ужином полицейских, которые ищут орудие убийства. В этих рассказах воспитанные люди вежливо делают друг другу ужасные вещи, а всё самое главное случается в последнем абзаце.
+  hooks:
+    intrigue: >-
+      Каждый здесь придумал безупречный план: как выиграть пари, надуть простака или объяснить мужу норковую шубу. Дочитай до последней строчки.
+    temptation: >-
+      Зажигалка должна сработать десять раз подряд, и машина твоя. Руку на всякий случай привяжут к столу.
+
 - id: dal-charli-i-shokoladnaya-fabrika
   title: "Чарли и шоколадная фабрика"
   author: Роальд Даль
@@ -34,6 +79,7 @@
   length: medium
   main_themes: [everyday_magic]
   tags: [quiet_observer, dreamer, family_home, magic_nearby, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_hunger, cooking, grandparents, rich_and_poor, inventions, absurd]
+  similar: [dal-matilda, uollyams-malchik-milliarder, grabensteyn-pobeg-iz-biblioteki, taunsend-ispytaniya-morrigan-krou, kottrell-boys-prosto-kosmos, sniket-skvernoe-nachalo]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Чарли получает одну шоколадку в год, на день рождения, хотя живёт рядом с самой большой шоколадной фабрикой в мире. В его домишке четверо стариков делят одну кровать, а на ужин всегда капустный суп. И вдруг таинственный Вилли Вонка прячет под обёртками пять золотых билетов: нашедшие войдут в ворота, запертые много лет. Внутри — шоколадная река, учёные белки и соблазны, которые выдержит далеко не каждый гость.
@@ -57,6 +103,7 @@
   length: medium
   main_themes: [teachers, parents_conflict]
   tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, gifted, books_writing, foster_family]
+  similar: [dal-charli-i-shokoladnaya-fabrika, uollyams-babulya-bandyuga, pittsorno-poslushay-moyo-serdtse, sniket-skvernoe-nachalo, styuart-taynoe-obshchestvo-benedikta, bernett-malenkaya-printsessa, taunsend-ispytaniya-morrigan-krou]
   annotation: >-
     Матильда ещё до школы прочла Диккенса, но родители предпочли бы, чтобы она смотрела телевизор, как нормальные люди. Отцу, торгующему негодными автомобилями, она отвечает на грубость изобретательными проделками. В школе противник посерьёзнее: директриса, бывшая метательница молота, способна раскрутить ученицу за косички. Зато там есть тихая учительница, которая сразу понимает, кто перед ней. Похоже, ей самой очень нужна защита.
   retellings:
@@ -81,6 +128,7 @@
   length: medium
   main_themes: [magic_creatures, other_world]
   tags: [adventurer, protector, summer_holidays, journey, magic_world, last_century, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_abduction, dragons, werewolves, team_of_friends]
+  similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, randell-neveroyatnye-sozdaniya, nesbit-pyatero-detey-i-ono, sazerlend-zverinets, kouell-kak-priruchit-drakona]
   confirmed_by: https://dzen.ru/a/ZejhZwiJR3bAxN78
   annotation: >-
     Единороги и грифоны не исчезли: когда в них перестали верить, рассеянный волшебник укрыл их в подземной стране Мифландии. Теперь его волшебные книги лежат в замке огнедышащих василисков, и те намерены править всеми остальными. Собирать против них войско из чудаковатых зверей предстоит Пенелопе, Питеру и Саймону. А ведь они всего лишь приехали в Грецию на каникулы и развернули на берегу свёрток, в котором сидел очень разговорчивый Попугай.
@@ -102,6 +150,7 @@
   length: medium
   main_themes: [animal_friend, comic_trouble]
   tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea]
+  similar: [kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, abgaryan-manyunya, kelli-evolyutsiya-kelpurnii, vostokov-brat-yunnat, dzherom-troe-v-lodke]
   confirmed_by: https://beta.livelib.ru/review/608915-moya-semya-i-drugie-zveri-dzherald-darrell
   annotation: >-
     В этом доме опасно открывать спичечный коробок: там может сидеть скорпиониха с детьми. Сбежав от английских дождей, семья Дарреллов поселяется на греческом острове Корфу. Ларри пишет великие книги, Лесли палит из ружей, Марго борется с прыщами, мама пытается сохранять спокойствие, а десятилетний Джерри тащит домой всё, что ползает, плавает и летает. Время от времени родные спохватываются, что ребёнку нужно образование.
@@ -127,6 +176,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, protector, summer_holidays, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_loved_one_death, village, heist, team_of_friends]
+  similar: [nestayko-toreadory-iz-vasyukovki, parr-vafelnoe-serdtse, kestner-emil-i-syshchiki, tven-priklyucheniya-toma-soyera, uollyams-babulya-bandyuga, abgaryan-manyunya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Однажды утром греческая деревня просыпается без ослов. Жители подозревают заговор, мэр в панике, а на розыски прибывает инспектор с собаками, большой поклонник Шерлока Холмса. За следствием с самым невинным видом наблюдают юные англичане Аманда и Дэвид: они-то знают, где спрятана пропажа. Всё затеяно ради их друга Яни, сироты, у которого за отцовский долг хотят отнять дом и землю.
@@ -147,6 +197,7 @@
   length: medium
   main_themes: [real_work, voyage]
   tags: [adventurer, thinker, animals_nature, journey, big_passion, real_world, last_century, funny, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_animal_death, note_alcohol, note_illness, vets_zoos, wild_animals, global_south, biology]
+  similar: [darrell-moya-semya-i-drugie-zveri, kherriot-o-vsekh-sozdaniyakh, mouet-ne-krichi-volki, vostokov-brat-yunnat, kheyerdal-kon-tiki, montgomeri-dusha-osminoga, sanin-novichok-v-antarktide]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Поймать редкого зверя в африканском лесу — самая лёгкая часть работы: потом его надо каждый день кормить. Совсем молодой Джеральд Даррелл едет в свою первую экспедицию, в Камерун, за животными для английских зоопарков. Он лазает по пещерам, бродит с охотниками по ночным ручьям, принимает в гостях шимпанзе с манерами лорда и мечтает добыть ангвантибо — зверька, которого почти никто не видел живым. Лагерь тем временем превращается в орущий зверинец.
@@ -170,6 +221,7 @@
   length: medium
   main_themes: [being_different, rivalry]
   tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, music, maths_physics, gifted, grandparents]
+  similar: [sloun-ya-schitayu-po-7, heddon-ubiystvo-sobaki, ryuter-serdtse-na-brayle, basova-podrostok-ashim, almond-menya-zovut-mina, rain-chelovek-deyteriya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лёва Иноземцев видит цвет у чисел и звуков, щёлкает нестандартные задачи и совершенно не понимает, как устроены одноклассники. В школе его считают инопланетянином, и до поры это ему не мешает — пока не оказывается, что ему очень важна Соня. А рядом с Соней есть насмешливый Кирилл. Во второй половине книги слово получает именно он, и выясняется, каково быть просто способным человеком, когда за соседней партой сидит, похоже, гений.
@@ -194,6 +246,7 @@
   length: short
   main_themes: [art_music]
   tags: [quiet_observer, dreamer, big_passion, school_life, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, short_stories, music, shyness]
+  similar: [zhvalevskiy-otkrytyy-final, boteva-ty-idesh-po-kovru, ryuter-serdtse-na-brayle, kuznetsova-pervaya-rabota, svingen-ballada-o-slomannom-nose, kravchenko-vselennaya-novaya-versiya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Одни герои этих рассказов годами таскают в музыкальную школу футляр, другие уверены, что им медведь на ухо наступил, — но музыка настигает всех. Она помогает заговорить с человеком, к которому страшно подойти, пережить неудачу, вдруг увидеть соседа по парте. Важнее любых конкурсов и оценок здесь тот короткий миг, когда в жизни подростка что-то тихо сдвигается. Знать ноты читателю не обязательно.
@@ -216,6 +269,7 @@
   length: short
   main_themes: [art_music, friendship]
   tags: [dreamer, quiet_observer, big_passion, among_friends, real_world, set_today, long_ago, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, music, friends_drifting, grandparents]
+  similar: [rayan-eho, volkova-raznotsvetnyy-sneg, lederman-teoriya-neveroyatnostey, pennak-kamo-agentstvo-vavilon, pirs-tom-i-polnochnyy-sad]
   confirmed_by: http://kniguru.info/short-list-tretego-sezona/skripka-neizvestnogo-mastera?full=1
   annotation: >-
     Старая скрипка сменила не одного хозяина, но такой неподходящий ей достался впервые. Кешка на музыку в обиде: это она, как он считает, отняла у него Тигра, лучшего друга. Слушать её он не желает, играть — тем более. Только сердиться на музыку вообще гораздо проще, чем на инструмент, который держишь в руках. А у инструмента есть прошлое, и понемногу выясняется, какое отношение люди из давних лет имеют к нынешнему мальчишке.
@@ -236,6 +290,7 @@
   length: short
   main_themes: [everyday_magic, loneliness]
   tags: [dreamer, quiet_observer, among_friends, magic_nearby, set_today, warm, ends_well, easy, boy_lead, no_romance, niche, team_of_friends]
+  similar: [epplgeyt-krenshou, kadono-vedmina-sluzhba-dostavki, parr-vafelnoe-serdtse, endryus-my-dali-slovo, lederman-teoriya-neveroyatnostey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Велосипед по имени Вилли умеет разговаривать, и мнение у него есть по любому поводу. Для Севки, которому очень не хватало собеседника, каждая поездка теперь превращается в разговор. Можно было бы так и кататься вдвоём, ни в ком больше не нуждаясь, но дорога всё время выводит к кому-нибудь ещё: то к Августине, то к Комарику. Привычный город оказывается полон удивительных людей. Да и про самого Вилли его хозяин знает пока далеко не всё.
@@ -259,6 +314,7 @@
   length: short
   main_themes: [being_different]
   tags: [joker, dreamer, family_home, school_life, real_world, set_today, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, music, books_writing, learning_difficulty]
+  similar: [gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, sted-shpion-i-lzhets, kravchenko-vselennaya-novaya-versiya, shmidt-bitvy-po-sredam, boteva-ty-idesh-po-kovru]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Игнат не умеет ходить медленно: по Москве он летает на роликах и самокате, а мысли у него несутся ещё быстрее колёс. Взрослых такая скорость утомляет, сверстники за ней не поспевают, и близкого друга у него нет. Мало кто догадывается, сколько всего он успевает заметить на бегу и что в голове у него сами собой складываются стихи. Его записки — о младшем брате, случайных встречных, музыке и тех редких минутах, ради которых всё-таки стоит остановиться.
@@ -269,6 +325,29 @@
       Весёлый и шумный человек тоже бывает один. Чтобы кто-то оказался рядом, Игнату нужно самое трудное — притормозить возле другого и дослушать.
     self_acceptance: >-
       То, за что Игната вечно одёргивают, и есть его способ видеть мир: на скорости он ловит лица, звуки и строчки. Свой темп можно обжить, как обживают комнату.
+
+- id: dashkevich-graf-averin
+  title: "Граф Аверин. Колдун Российской империи"
+  other_titles: ["Граф Аверин"]
+  author: Виктор Дашкевич
+  year: 2023
+  original_language: ru
+  series: "Колдун Российской империи"
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [whodunit, magic_creatures]
+  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, cats, monsters]
+  similar: [straud-amulet-samarkanda, pekhov-peresmeshnik, ritter-dzhekabi, lukyanenko-nochnoy-dozor, gromyko-professiya-vedma, pratchett-strazha-strazha, panov-voyny-nachinayut-neudachniki]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Петербург, 1982 год, Российская империя никуда не делась. Граф Гермес Аверин, колдун и частный сыщик, берётся за дела, в которых замешаны дивы — духи-людоеды, служащие людям, пока хозяин не даст слабину. Во время одного расследования он ловит сильного дива в облике драного кота и оставляет его у себя под именем Кузя. В книге три дела, и от одного к другому опасный слуга всё больше становится напарником, хотя все знают, что дружить с дивом нельзя.
+  hooks:
+    whodunit: >-
+      Как раскрыть убийство, если преступник мог съесть жертву и принять её облик?
+    magic_creatures: >-
+      Кузя любит колбасу, учится вести себя как человек и в принципе способен сожрать хозяина. Оба об этом помнят.
 
 - id: daveniya-belaya-kak-moloko
   title: "Белая как молоко, красная как кровь"
@@ -281,6 +360,7 @@
   length: medium
   main_themes: [first_love, loved_one_ill]
   tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, niche, note_child_death, note_loved_one_death, note_illness, cancer, football, faith, love_triangle]
+  similar: [grin-vinovaty-zvezdy, sumino-khochu-sest-tvoyu-podzheludochnuyu, sparks-speshi-lyubit, betts-zak-i-miya, gorder-apelsinovaya-devushka]
   confirmed_by: https://www.2semechki.ru/blog/belaja-kak-moloko/
   annotation: >-
     Шестнадцатилетний Лео сдаёт кровь для девочки, с которой ещё ни разу толком не разговаривал. У рыжей Беатриче лейкемия, и всё, чем он жил до сих пор, — футбол, скутер, перепалки с учителями — тут не поможет. Злые вопросы достаются преподавателю по прозвищу Мечтатель, жалобы — терпеливой Сильвии. Любить издали было легко, а теперь итальянскому лицеисту нужно решиться войти в комнату, где поселилось всё, чего он боится.
@@ -302,6 +382,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, dreamer, investigation, real_world, last_century, funny, ends_well, moderate, boy_lead, no_romance, dated, spies, satire, absurd, soviet_life]
+  similar: [koval-priklyucheniya-vasi-kurolesova, nekrasov-priklyucheniya-kapitana-vrungelya, givargizov-zapiski-vydayushchegosya-dvoechnika, sotnik-eliksir-kupruma-esa, pastis-dnevnik-epik-feyl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Толик Прутиков так мечтает поймать шпиона, что ни о чём другом думать не может, — а шпионы и вправду не дремлют. Вражеская организация готовит страшную операцию: превратить всех детей в лентяев. Командует злодеями Шито-Крыто, а матёрый агент Фонди-Монди-Дунди-Пэк хочет одного — спокойно удить рыбу. Пародия на шпионские романы, где враги строчат доносы друг на друга усерднее, чем вредят.
@@ -321,6 +402,7 @@
   length: long
   main_themes: [quest, prejudice]
   tags: [outsider, protector, journey, magic_world, timeless, moving, funny, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_animal_death, note_persecution, note_discrimination, note_hunger, note_corporal_punishment, note_abduction, fae, dragons, orphanage]
+  similar: [fombel-tobi-lolness, barnhill-devochka-kotoraya-pila-lunnyy-svet, epplgeyt-poslednyaya-iz-roda, murleva-reka-tekushchaya-vspyat, tolkin-khobbit, ende-beskonechnaya-istoriya, paolini-eragon]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Мир заливает бесконечный дождь, и во всех бедах принято винить эльфов, хотя эльф остался всего один — маленький, мокрый и голодный. Йорш уверен, что люди его съедят, однако женщина и охотник, рискуя головой, берут его с собой. Понимают они друг друга с трудом, и выходит это очень смешно. В городе Далигаре малыш прочтёт древнее пророчество: чтобы вернулось солнце, последний эльф должен отыскать последнего дракона. Характер у дракона окажется ужасный.
@@ -346,6 +428,7 @@
   length: medium
   main_themes: [animal_friend, fear_courage]
   tags: [joker, adventurer, animals_nature, family_home, real_world, set_today, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_corporal_punishment, horses, village, father]
+  similar: [oldridzh-udivitelnyy-mongol, neylor-shaylo, morpurgo-boevoy-kon, rudashevskiy-kuda-ukhodit-kumutkan, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Конь по кличке Январь показывает норов взрослым, зато сам приходит к мальчишке, который всегда боялся лошадей. Для сына знатного лошадника такой страх — сущий позор, и до сих пор Мишка Потапов, он же Потапыч, отличался на донском хуторе другим: совал нос в запретную черкеску, уворачивался от летящих помидоров и остерегался тёткиной хворостины. Дом уставлен отцовскими кубками, а от Мишки ждут разве что новой проделки. Теперь у него появился тот, за кого надо заступаться.
@@ -370,6 +453,7 @@
   length: long
   main_themes: [deadly_game, unsolved_mystery]
   tags: [adventurer, thinker, on_their_own, among_friends, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_abduction, note_suicide, monsters, ciphers, team_of_friends]
+  similar: [kollinz-golodnye-igry, rot-divergent, greve-meto-dom, lukyanenko-rytsari-soroka-ostrovov, yansi-pyataya-volna, ness-postup-haosa, shusterman-begletsy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Несколько десятков мальчишек растят овощи, держат скот и соблюдают строгие правила, чтобы не сойти с ума посреди гигантского Лабиринта. Кто их сюда отправил и за что, они не помнят. Самые быстрые каждый день убегают чертить карты и обязаны вернуться до заката: ночи за воротами, среди полуживых машин, не пережил никто. Новичок Томас рвётся в бегуны и задаёт слишком много вопросов. С его появлением налаженная жизнь начинает рушиться, и кое-кто уверен, что это не совпадение.
@@ -378,6 +462,50 @@
       Ты приходишь в себя в лифте и помнишь только имя. Наверху стены, которые движутся по ночам, и одно правило: после заката за ворота нельзя.
     unsolved_mystery: >-
       Два года бегуны чертят карты Лабиринта и не находят выхода. А что, если искать в них надо совсем не дверь?
+
+- id: deshner-myatezh-vo-vremeni
+  title: "Мятеж во времени"
+  author: Джеймс Дэшнер
+  year: 2012
+  original_language: en
+  series: "Кольцо бесконечности"
+  standalone: false
+  genre: science_fiction
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [time_travel]
+  tags: [thinker, journey, past_era, future_science, set_today, long_ago, gripping, funny, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, niche, note_abduction, sea, gifted, ciphers, inventions]
+  similar: [mur-klyuchi-ot-vremeni, zhvalevskiy-moskvest, truet-tayna-nebyuly, stivens-izumrudnyy-atlas, uelford-puteshestvie-vo-vremeni-s-homyakom, kryukova-prizrak-seti]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Дак помешан на истории, его подруга Сэра — на физике. В лаборатории его родителей они находят почти готовую машину времени, и Сэра доводит её до ума. Первый же пробный прыжок кончается тем, что родители теряются в прошлом. Тайное общество объясняет ребятам: история пошла не так, отсюда все землетрясения и бури, и её поломки надо исправлять по одной. Первая остановка — Испания 1492 года, где на корабле Колумба зреет бунт.
+  hooks:
+    time_travel: >-
+      В учебниках у этих ребят Америку открыл вовсе не Колумб: его выбросили за борт. Придётся наняться юнгами и разобраться.
+
+- id: deshner-smertonosnaya-igra
+  title: "Смертоносная игра"
+  author: Джеймс Дэшнер
+  year: 2013
+  original_language: en
+  series: "Доктрина смертности"
+  standalone: false
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 14
+  length: medium
+  main_themes: [games, thriller]
+  tags: [adventurer, thinker, among_friends, journey, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, niche, note_suicide, note_death, note_child_death, note_violence, note_abduction, note_frightening, inside_game, hackers, cyberpunk, team_of_friends]
+  similar: [poznanski-ereb, kavahara-sword-art-online, lyu-warcross, klayn-pervomu-igroku-prigotovitsya, lukyanenko-labirint-otrazheniy]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Майкл почти всё время проводит в виртнете, где чувствуешь и вкус, и боль, а смерть означает лишь выход из игры. Но некто Каин научился запирать игроков внутри, и те гибнут по-настоящему. Сетевая служба безопасности заставляет Майкла и двух его друзей, таких же умелых взломщиков, найти логово преступника. Туда ведёт скрытый Путь, цепочка смертельных уровней, где у каждого одна попытка. А у Майкла вдобавок начинаются странные приступы головной боли.
+  hooks:
+    games: >-
+      Трое друзей умеют править код игры прямо на бегу. На этих уровнях читы перестают работать.
+    thriller: >-
+      Раньше гибель в игре значила, что пора вставать и идти ужинать. Теперь она может оказаться настоящей, а отказаться от задания нельзя.
 
 - id: dessen-chto-takoe-navsegda
   title: "Что такое «навсегда»"
@@ -390,6 +518,7 @@
   length: long
   main_themes: [grief, first_love]
   tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, mother, gifted, cooking]
+  similar: [metson-leto-vtorogo-shansa, fitspatrik-moya-zhizn-po-sosedstvu, nelson-nebo-povsyudu, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В этой игре на любой вопрос надо отвечать правду, и для Мейси нет ничего труднее. После смерти отца она твердит всем, что у неё всё хорошо, и так старается быть безупречной, что верит даже мама. Играет она с Уэсом, который делает скульптуры из железного лома. Этим летом они вместе обслуживают банкеты, где вечно что-нибудь падает или кончается, и среди этого разгрома Мейси почему-то легче, чем в тихой библиотеке, куда её пристроил идеальный парень.
@@ -400,6 +529,75 @@
       С одним парнем Мейси всё время сдаёт экзамен, другому может сказать что угодно. Задачка вроде бы простая, а решать её придётся всё лето.
     self_acceptance: >-
       Быть безупречной — работа без выходных, и похвалы за неё не дождёшься. Среди людей со шрамами и опрокинутыми подносами Мейси впервые дышит свободно.
+
+- id: dessen-luna-v-karmane
+  title: "Луна в кармане"
+  author: Сара Дессен
+  year: 1999
+  original_language: en
+  genre: realism
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [appearance, self_acceptance]
+  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, girls_friendship, public_shame, cooking]
+  similar: [metson-kogda-ty-ushla, han-etim-letom, uest-moya-zhizn-sredi-parney, niven-s-chistogo-lista, bove-korolevishny, breshers-volshebnye-shtany]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пятнадцатилетнюю Коули дразнили за полноту, а когда она похудела, стали травить сплетнями. На лето мама, звезда фитнеса, отправляет её к чудаковатой тётке в приморский городок. Ничего хорошего Коули не ждёт, но случайно устраивается официанткой в закусочную. Две неразлучные напарницы, молодой художник и тётя, которой нет дела до пересудов, понемногу меняют её мнение о себе. А потом в городке появляется её школьная мучительница.
+  retellings:
+    appearance: >-
+      Вес ушёл, а привычка сжиматься под чужим взглядом осталась. Помогают Коули совсем не весы, а люди, рядом с которыми можно распрямиться.
+    self_acceptance: >-
+      Над тёткой посмеивается весь городок, а она катит мимо на своём велосипеде, вполне довольная жизнью. Коули всё лето разгадывает, как это у неё выходит.
+    bullying: >-
+      Коули изменилась до неузнаваемости, и обидчицы просто нашли новый повод. Значит, дело с самого начала было не в ней.
+
+- id: dessen-zamok-i-klyuch
+  title: "Замок и ключ"
+  author: Сара Дессен
+  year: 2008
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [unsafe_home]
+  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, mother]
+  similar: [dessen-chto-takoe-navsegda, zarr-dzhem-i-diksi, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, sparks-poslednyaya-pesnya]
+  confirmed_by: https://m.livelib.ru/review/3559891-zamok-i-klyuch-sara-dessen
+  annotation: >-
+    Пьющая мать исчезла, и семнадцатилетняя Руби тайком живёт одна, надеясь дотянуть до совершеннолетия. Но её отправляют к старшей сестре Коре, которую она не видела десять лет. Теперь у Руби есть комната в красивом доме, частная школа и приветливый сосед Нейт, а она носит на шее ключ от прежнего жилья и готовится сбежать. Она привыкла ни в ком не нуждаться. Потому и замечает первой, что у благополучного Нейта дома тоже неладно.
+  retellings:
+    unsafe_home: >-
+      Руби умеет жить без воды и отопления и врать, что мама на работе. Труднее всего ей даётся другое умение — принять помощь.
+    siblings: >-
+      Десять лет Руби была уверена, что сестра её бросила. Но у Коры своя память о тех годах, и её стоит выслушать.
+    first_love: >-
+      Сосед выручает всех подряд и никогда не жалуется; чтобы стать ему близкой, Руби придётся заметить, что выручать пора его.
+
+- id: dik-mechtayut-li-androidy
+  title: "Мечтают ли андроиды об электроовцах?"
+  other_titles: ["Бегущий по лезвию", "Снятся ли андроидам электроовцы?"]
+  author: Филип Дик
+  year: 1968
+  original_language: en
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [robots]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_animal_cruelty, note_sexual_content, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, cyberpunk, philosophy]
+  similar: [lem-solyaris, strugatskie-piknik-na-obochine, isiguro-klara-i-solntse, azimov-ya-robot, uells-otkaz-vseh-sistem, khaksli-o-divnyy-novyy-mir, lukyanenko-labirint-otrazheniy]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    После ядерной войны живые звери стали роскошью, и Рик Декард держит на крыше электрическую овцу, стыдясь соседей. Заработать на настоящую можно, уничтожив шестерых андроидов, сбежавших с Марса. От людей они отличаются только неспособностью сочувствовать, и выявляют это особым тестом. За одни сутки охоты Декард начинает жалеть тех, в кого стреляет, и сомневаться в тесте, в коллегах и в самом себе.
+  retellings:
+    big_questions: >-
+      Если человека отличает сочувствие, то кем становится тот, кому по работе положено его отключать?
+  hooks:
+    robots: >-
+      Оперная певица, которую пришёл проверять охотник, предлагает ему сначала пройти тест самому. А вдруг его воспоминания тоже вставлены?
 
 - id: dikamillo-krolik-edvard
   title: "Удивительное путешествие кролика Эдварда"
@@ -412,6 +610,7 @@
   length: short
   main_themes: [grief]
   tags: [quiet_observer, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_illness, note_domestic_abuse, note_neglect, note_hunger, note_alcohol, road_trip]
+  similar: [epplgeyt-ayvan, sent-ekzyuperi-malenkiy-prints, braun-dikiy-robot, khvan-kurochka-kotoraya-mechtala-letat, pennak-glaz-volka, skhap-lampyoshka]
   confirmed_by: https://bibliogid.ru/novye-knigi/podrobno/1551-dikamillo-k-udivitelnoe-puteshestvie-krolika-edvarda
   annotation: >-
     У фарфорового кролика Эдварда было много имён: каждый, кто его подбирал, называл его по-своему. И в рыбацком доме, и у костра бродяг ему рассказывали о своих бедах, ведь тот, кто не может ни шевельнуться, ни ответить, поневоле хороший слушатель. А начинал он самовлюблённым щёголем в шёлковых костюмах и хозяйку, которая его обожала, почти не слушал. Упав за борт океанского лайнера, Эдвард потерял всё, что имел. Терять тех, кого полюбил, окажется гораздо больнее.
@@ -435,6 +634,7 @@
   length: short
   main_themes: [grief]
   tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, father, wild_animals, anger]
+  similar: [paterson-most-v-terabitiyu, pennipaker-paks, epplgeyt-krenshou, almond-skellig, bendzhamin-doklad-o-meduzah]
   confirmed_by: http://raspopin.den-za-dnem.ru/index_b.php?text=462
   annotation: >-
     Все свои чувства Роб складывает в воображаемый чемодан и держит его закрытым — поэтому он не плачет ни о маме, ни когда его изводят в школьном автобусе. После маминой смерти они с отцом живут в дешёвом мотеле во Флориде и о ней не говорят. Есть у Роба и другая тайна: в лесу за мотелем ходит по клетке настоящий тигр. Драчливая новенькая, которой он его показал, требует выпустить зверя. Отговориться было бы легко, не окажись у Роба ключей.
@@ -457,6 +657,7 @@
   length: medium
   main_themes: [divorce, friendship]
   tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, girls_friendship, father]
+  similar: [krich-dve-luny, gemaynhart-koyot-sanrayz, uilson-saharnaya-vata, voltts-moya-udivitelnaya-nedelya-s-tess, terneydzh-trizhdy-vezuchaya]
   confirmed_by: library-lists
   annotation: >-
     Три девочки пришли учиться крутить жезл, а вместо этого отправились выручать библиотечную книгу и пропавшего кота. Вообще-то они соперницы: летом 1975 года их ждёт один и тот же конкурс во Флориде. Но одна боится попасть в приют, другая зла на весь свет и умеет вскрывать замки, а третья, Райми, всё время думает об отце, который ушёл к другой женщине. Корона ей ни к чему. Ей нужен только снимок победительницы в газете, который попадётся ему на глаза.
@@ -477,6 +678,7 @@
   length: short
   main_themes: [animal_friend, loneliness]
   tags: [dreamer, protector, new_school_moving, animals_nature, summer_holidays, real_world, set_today, warm, moving, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_alcohol, note_child_death, dogs, father, mother, drinking_parent]
+  similar: [neylor-shaylo, parr-tonya-glimmerdal, epplgeyt-ayvan, pennak-sobaka-pyos, gemaynhart-koyot-sanrayz, voltts-alyaska]
   confirmed_by: library-lists
   annotation: >-
     Пёс по кличке Уинн-Дикси назван в честь супермаркета, панически боится грозы и умеет улыбаться во все зубы. Устоять перед ним не может даже пастор, отец десятилетней Опал, который обычно прячется в свои мысли, как черепаха в панцирь. Осмелев, девочка просит его рассказать об ушедшей маме. А потом начинает расспрашивать и других жителей городка во Флориде, где пока всем чужая, — и у каждого находится своя печаль.
@@ -501,6 +703,7 @@
   length: long
   main_themes: [temptation]
   tags: [dreamer, past_era, new_school_moving, real_world, long_ago, thoughtful, twist, moving, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, note_child_death, note_abduction, rich_and_poor, unrequited_love, balls_manors]
+  similar: [bronte-dzheyn-eyr, tekkerey-yarmarka-tshcheslaviya, kollinz-zhenshchina-v-belom, gyugo-otverzhennye, fitsdzherald-velikiy-getsbi, kronin-yunye-gody, safon-ten-vetra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ученику кузнеца объявляют, что неизвестный благодетель решил сделать из него джентльмена, и спрашивать имя запрещено. Пип уверен, что знает ответ: это мисс Хэвишем, странная старуха, которая много лет не снимает подвенечного платья. Значит, ему предназначена и её воспитанница, ледяная красавица Эстелла. Он уезжает в Лондон, учится тратить деньги и старается забыть и родную кузницу, и давнюю встречу с беглым каторжником на болотах.
@@ -528,6 +731,7 @@
   length: medium
   main_themes: [real_scare, magic_school]
   tags: [quiet_observer, protector, big_passion, magic_world, uncanny_world, timeless, scary, gripping, dark, ends_well, easy, boy_lead, no_romance, sure_hit, note_suicide, note_child_death, note_death, note_violence, note_frightening, note_abduction, witches, ghosts, monsters]
+  similar: [straud-krichashchaya-lestnitsa, shen-tsirk-urodov, flanagan-ruiny-gorlana, proysler-krabat, galego-monstry-akslin, lendi-syshchik-skelet, peyver-brat-moy-volk]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Первое задание новому ученику: провести ночь в доме с привидением и ровно в полночь спуститься в погреб. Том Уорд — седьмой сын седьмого сына, поэтому его отдают Ведьмаку, который защищает графство от тёмных сил и которого все сторонятся. Наука состоит из латыни, записей в тетради и рытья ям для нечисти. Учитель велит не доверять девочкам в остроносых башмаках, но Том даёт обещание как раз такой, и на волю выбирается самая злобная ведьма округи.
@@ -551,6 +755,7 @@
   length: medium
   main_themes: [poverty, loved_one_ill]
   tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
+  similar: [malo-bez-semi, bernett-malenkaya-printsessa, porter-pollianna, olkott-malenkie-zhenshchiny, kestner-knopka-i-anton, sergienko-kees-admiral-tyulpanov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Вся округа готовится к состязаниям за серебряные коньки, а Ханс и Гретель катаются на самодельных деревяшках. Десять лет назад их отец расшибся, укрепляя плотину, и потерял разум; тогда же пропали семейные сбережения, а в доме появились чужие часы. Брат с сестрой берутся за любую работу и терпят насмешки нарядных сверстников. Однажды на замёрзшем канале Ханс встречает самого знаменитого и самого угрюмого хирурга Голландии и решается с ним заговорить.
@@ -575,6 +780,7 @@
   length: medium
   main_themes: [orphan_adoption, poverty]
   tags: [on_their_own, past_era, real_world, long_ago, moving, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_corporal_punishment, note_hunger, note_abduction, note_illness, note_alcohol, parent_loss, orphanage, runaway, friend_loss, rich_and_poor]
+  similar: [malo-bez-semi, funke-korol-vorov, bernett-malenkaya-printsessa, lindgren-rasmus-brodyaga, bredli-voyna-kotoraya-spasla, korolenko-v-durnom-obshchestve]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Всё имущество Джима Джарвиса — его имя. Мама умерла, с сёстрами его разлучили, а Лондон 1860-х годов не замечает таких мальчишек: их тут не сосчитать. Работный дом, куда их свозят, настолько страшен, что Джим предпочитает улицу, хотя там ребёнка могут попросту отдать в рабство на угольную баржу. Убегать он научился хорошо, а вот доверять взрослым почти разучился. У героя был прототип — настоящий лондонский беспризорник с тем же именем.
@@ -583,6 +789,48 @@
       Джим привык, что от взрослых надо убегать. Тем больше смелости нужно, чтобы одному из них рассказать свою жизнь.
     poverty: >-
       Сытый Лондон умеет не видеть детей, которые спят на его крышах, пока один человек не соглашается подняться за Джимом и посмотреть.
+
+- id: donner-tayny-anatomii
+  title: "Тайны анатомии"
+  author: Кэрол Доннер
+  year: 1986
+  original_language: en
+  genre: nonfiction
+  age: [11, 12]
+  best_age: 11
+  length: short
+  main_themes: [science]
+  tags: [thinker, adventurer, journey, magic_nearby, last_century, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, popular_science, biology, medicine, twins]
+  similar: [larri-karik-i-valya, skhyutten-zagadka-zhizni, hoking-dzhordzh-i-tayny-vselennoy, kelli-evolyutsiya-kelpurnii]
+  confirmed_by: https://daily.afisha.ru/archive/vozduh/archive/10217/
+  annotation: >-
+    Близнецы Макс и Молли скучают у бабушки в дождливый день, листают учебник анатомии и вдруг оказываются внутри чьего-то огромного тела. Выход приходится искать через желудок, сосуды, сердце, лёгкие и мозг, спасаясь от кислоты и знакомясь с клетками, у каждой из которых своя работа. Кэрол Доннер — медицинский иллюстратор, поэтому приключение выдумано, а всё, мимо чего плывут и карабкаются герои, нарисовано и объяснено точно.
+  hooks:
+    science: >-
+      Вас с братом только что проглотили. Самое время вспомнить, что идёт после пищевода и чем это грозит.
+
+- id: dorr-ves-nevidimyy-nam-svet
+  title: "Весь невидимый нам свет"
+  author: Энтони Дорр
+  year: 2014
+  original_language: en
+  genre: historical
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [war]
+  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, second_world_war, blind_deaf, inventions, father]
+  similar: [zusak-knizhnyy-vor, khanna-solovey, remark-na-zapadnom-fronte-bez-peremen, toulz-dzhentlmen-v-moskve, boyn-malchik-na-vershine-gory, foer-zhutko-gromko-i-zapredelno-blizko, safon-ten-vetra]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Слепая Мари-Лора бежит с отцом из оккупированного Парижа в приморский Сен-Мало; возможно, они везут самый ценный алмаз музея. В Германии сирота Вернер чинит приёмники так хорошо, что попадает в нацистскую школу, а оттуда на фронт, выслеживать чужие передатчики. В детстве он слушал по радио французские передачи о свете. Короткие главы ведут этих двоих навстречу друг другу, к августу 1944 года, когда город начнут бомбить.
+  retellings:
+    war: >-
+      По одну сторону девочка носит шифровки в батоне, по другую мальчик ищет её передатчик. В мирное время они говорили бы о моллюсках и радиоволнах.
+    guilt_conscience: >-
+      Вернер ни в кого не стреляет, он только решает задачи и молчит, когда бьют друга. Однажды считать это невиновностью станет невозможно.
+    illness_disability: >-
+      Отец вырезает для дочери макет квартала, чтобы она выучила его пальцами, а потом просит саму довести его до дома.
 
 - id: dostoevskiy-bednye-lyudi
   title: "Бедные люди"
@@ -595,6 +843,7 @@
   length: medium
   main_themes: [poverty]
   tags: [quiet_observer, protector, past_era, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, girl_lead, some_romance, dated, classic, diary_form, note_hunger, note_loved_one_death, note_child_death, note_alcohol, note_illness, note_sexual_violence, rich_and_poor, books_writing]
+  similar: [dostoevskiy-belye-nochi, gogol-shinel, chekhov-chelovek-v-futlyare, gyugo-otverzhennye, pushkin-povesti-belkina]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -616,6 +865,7 @@
   length: short
   main_themes: [heartbreak, loneliness]
   tags: [dreamer, quiet_observer, past_era, among_friends, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, much_romance, teen_favourite, classic, school_curriculum, note_suicide_mention, unrequited_love, love_triangle, shyness]
+  similar: [turgenev-asya, kuprin-olesya, fitsdzherald-velikiy-getsbi, pushkin-evgeniy-onegin, rubina-kogda-zhe-poydet-sneg, kafka-prevrashchenie]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -628,6 +878,29 @@
     first_love: >-
       Девушка поставила одно условие — не влюбляться, и Мечтатель нарушил его раньше, чем дослушал.
 
+- id: dostoevskiy-idiot
+  title: "Идиот"
+  author: Фёдор Достоевский
+  year: 1869
+  original_language: ru
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [being_different, big_questions]
+  tags: [outsider, protector, past_era, real_world, long_ago, thoughtful, dark, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, note_death, note_suicide, note_illness, note_mental_illness, note_sexual_violence, note_alcohol, note_violence, note_loved_one_death, note_bullying, note_child_death, love_triangle, faith, literary_puzzle]
+  similar: [tolstoy-voyna-i-mir, gyugo-otverzhennye, bulgakov-master-i-margarita, steynbek-k-vostoku-ot-edema, turgenev-ottsy-i-deti, kiz-tsvety-dlya-eldzhernona]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Князь Мышкин возвращается в Петербург из швейцарской лечебницы с одним узелком. Он всем говорит правду и всех жалеет, поэтому его считают дурачком и всё же тянутся к нему. В первый же день он оказывается втянут в судьбу Настасьи Филипповны, гордой и оскорблённой красавицы, за которую идёт настоящий торг. Её страстно добивается купец Рогожин, а самого князя полюбит юная Аглая. Может ли совершенно добрый человек хоть кого-нибудь спасти?
+  retellings:
+    being_different: >-
+      Над князем смеются в каждой гостиной, а потом по одному приходят рассказать ему то, чего не говорят никому.
+    big_questions: >-
+      На что потратить последние пять минут перед казнью? Князь рассказывает это барышням после завтрака, а автор знал по себе.
+    first_love: >-
+      Одну он любит, другую жалеет так, что не может оставить. Сострадание, принятое за любовь, ранит всех троих.
+
 - id: dostoevskiy-malenkiy-geroy
   title: "Маленький герой"
   author: Фёдор Достоевский
@@ -639,6 +912,7 @@
   length: short
   main_themes: [first_love]
   tags: [quiet_observer, protector, summer_holidays, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_bullying, unrequited_love, balls_manors, public_shame, horses]
+  similar: [turgenev-pervaya-lyubov, tendryakov-vesennie-perevertyshi, tolstoy-ln-otrochestvo, pogodin-dubravka, dostoevskiy-belye-nochi]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -660,6 +934,7 @@
   length: medium
   main_themes: [unsafe_home, orphan_adoption]
   tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, girl_lead, some_romance, dated, classic, note_loved_one_death, note_alcohol, note_domestic_abuse, note_neglect, note_hunger, note_mental_illness, note_illness, step_parent, drinking_parent, music, foster_family, girls_friendship]
+  similar: [dostoevskiy-belye-nochi, bronte-dzheyn-eyr, panaeva-semeystvo-talnikovykh, turgenev-pervaya-lyubov, dikkens-bolshie-nadezhdy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -685,6 +960,7 @@
   length: long
   main_themes: [guilt_conscience, big_questions]
   tags: [thinker, rebel, investigation, past_era, real_world, long_ago, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_violence, note_suicide, note_sexual_violence, note_child_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_alcohol, note_hunger, note_illness, note_mental_illness, note_domestic_abuse, philosophy, faith, antihero, rich_and_poor]
+  similar: [uayld-portret-doriana-greya, lermontov-geroy-nashego-vremeni, bulgakov-master-i-margarita, gyugo-otverzhennye, kafka-prevrashchenie, dostoevskiy-idiot]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
@@ -710,6 +986,7 @@
   length: medium
   main_themes: [anxiety]
   tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, books_writing, grandparents]
+  similar: [kinsella-v-poiskah-odri, laestadius-desyat-minut-vtorogo, grin-cherepahi, zappia-eliza-i-ee-monstry, voltts-sto-chasov-nochi, romanovskaya-udalit-etu-zapis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сердце колотится, воздуха нет, кажется, что сейчас умрёшь, — а со стороны с Сашей всё в порядке. Она ведь уцелела, когда в московском метро прогремел взрыв. Только приступы страха с тех пор отнимают у неё один кусок обычной жизни за другим. В Калининграде, у бабушки, Саша пробует начать с малого и прибивается к ребятам, которые собираются обсуждать прочитанное. Говорить о выдуманных людях легче, чем о себе, и для начала этого достаточно.
@@ -730,6 +1007,7 @@
   length: medium
   main_themes: [divorce]
   tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, father, mother, step_parent, girls_friendship]
+  similar: [kuznetsova-gde-papa, maleyko-moya-mama-lyubit-khudozhnika, voltts-moya-udivitelnaya-nedelya-s-tess, krasilshchik-davay-poedem-v-unalashku, mikheeva-yanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Папа уехал так давно, что от него остался только прочерк в документах, — и вот дочь решает его найти. Мама тем временем бегает на быстрые свидания в поисках нового мужа и о прошлом говорить не рвётся. А девочке уже видится, как они с отцом будут переписываться, созваниваться и однажды встретятся. Поиски сводят её с Филиппом, у которого к этому человеку свой счёт, и приближают к ответу, к которому ещё надо быть готовой.
@@ -740,6 +1018,27 @@
       Искала отца, а нашла старшего брата, и теперь они вдвоём навёрстывают упущенные годы.
     family_secret: >-
       Правда об отце может ранить сильнее прочерка в графе. Зато с ней уже можно что-то делать: злиться, плакать и наконец разглядеть тех, кто всё время был рядом.
+
+- id: doyl-priklyucheniya-sherloka-kholmsa
+  title: "Приключения Шерлока Холмса"
+  author: Артур Конан Дойл
+  year: 1892
+  original_language: en
+  genre: detective
+  age: [11, 17]
+  best_age: 13
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, short_stories, note_death, note_drugs, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_suicide_mention, note_abduction, balls_manors, heist]
+  similar: [doyl-sobaka-baskerviley, kristi-ubiystvo-v-vostochnom-ekspresse, leblan-arsen-lyupen, chesterton-nevedenie-ottsa-brauna, leru-tayna-zhyoltoy-komnaty, leyn-oblako-smerti, po-zolotoy-zhuk, staut-zolotye-pauki]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    На Бейкер-стрит приходят люди с делами, над которыми полиция только посмеялась бы. Одному платили за переписывание энциклопедии, потому что он рыжий; другая слышит по ночам тихий свист, как перед смертью сестры; в зобу рождественского гуся нашёлся драгоценный камень. Шерлок Холмс по рукаву и шляпе узнаёт о человеке всё, а доктор Ватсон записывает. Двенадцать рассказов, каждый на полчаса, и улики всегда лежат на виду.
+  hooks:
+    whodunit: >-
+      Шнур от звонка, который никуда не ведёт, кровать, привинченная к полу, и блюдце молока в доме без кошки. Холмс уже всё понял. А ты?
+    unsolved_mystery: >-
+      Кому и зачем понадобилось основать Союз рыжих, а через два месяца внезапно его распустить?
 
 - id: doyl-sobaka-baskerviley
   title: "Собака Баскервилей"
@@ -752,6 +1051,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, investigation, past_era, real_world, long_ago, gripping, scary, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_frightening, note_domestic_abuse, note_abduction, balls_manors, dogs]
+  similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-desyat-negrityat, leru-tayna-zhyoltoy-komnaty, kollinz-lunnyy-kamen, stivenson-dzhekil-i-khayd, straud-krichashchaya-lestnitsa, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Хозяина старого поместья находят мёртвым в тисовой аллее, а рядом на земле — следы огромной собаки. По преданию, адский пёс уже не первый век преследует род Баскервилей, и теперь в дом на краю болот едет наследник, сэр Генри. Шерлок Холмс отправляет с ним доктора Уотсона: наблюдать, слать отчёты и не отпускать подопечного одного. По ночам в доме кто-то плачет, а над Гримпенской трясиной разносится вой.
@@ -772,6 +1072,7 @@
   length: medium
   main_themes: [voyage]
   tags: [adventurer, thinker, journey, animals_nature, real_world, future_science, long_ago, gripping, funny, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_discrimination, note_abduction, biology, global_south, wilderness, monsters]
+  similar: [vern-tainstvennyy-ostrov, rudashevskiy-solongo, stivenson-ostrov-sokrovishch, brusatti-vremya-dinozavrov, belyaev-chelovek-amfibiya, doyl-sobaka-baskerviley]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Профессор Челленджер утверждает, что в Южной Америке до сих пор живут динозавры, и спускает с лестницы тех, кто сомневается. Репортёр Мелоун вызывается в проверочную экспедицию, потому что любимая девушка согласна выйти только за героя. Вместе с двумя вечно спорящими учёными и охотником лордом Рокстоном он поднимается на неприступное плато — и единственный мост летит в пропасть. На сырой земле отпечатались огромные трёхпалые следы.
@@ -794,6 +1095,7 @@
   length: medium
   main_themes: [first_love]
   tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, romantic_comedy, unrequited_love, grandparents, rich_and_poor]
+  similar: [spinelli-stargerl, ryuter-serdtse-na-brayle, shmidt-bitvy-po-sredam, khyofler-tanets-glubokovodnoy-meduzy, uest-ty-mne-nravishsya, voltts-gips]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
     Джули носит соседям яйца от собственных кур, а Брайс вежливо благодарит и тайком отправляет их в мусор. Она считает его застенчивым, он её — стихийным бедствием: кто ещё станет сидеть на платане, когда дерево приехали пилить? Каждый такой случай мы слышим дважды, от него и от неё, и трудно поверить, что речь об одном и том же. Когда правда о яйцах выходит наружу, двоим, знакомым со второго класса, впервые приходится как следует друг друга рассмотреть.
@@ -813,6 +1115,7 @@
   length: short
   main_themes: [war]
   tags: [dreamer, protector, hard_times, among_friends, real_world, last_century, moving, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_war, note_death, note_loved_one_death, note_alcohol, note_violence, second_world_war, friend_loss, unrequited_love, mobility]
+  similar: [okudzhava-bud-zdorov-shkolyar, kondratev-sashka, balter-do-svidaniya-malchiki, vasilev-a-zori-zdes-tikhie, shefner-sestra-pechali, verkin-oblachnyy-polk]
   confirmed_by: https://spbvedomosti.ru/news/culture/devochka_kak_eto_nbsp_bylo_
   annotation: >-
     Всё оружие Мити Королёва — лопата, а немцы идут на Москву. Ещё недавно он работал в театре и думал только об актрисе Вале, которая его не любит. Теперь, осенью 1941 года, вокруг глина противотанкового рва и такие же ополченцы, как он сам, — хромого Митю в солдаты не взяли. Среди этих людей он находит настоящих друзей, а фронт между тем всё ближе. Взрослая повесть автора «Денискиных рассказов».
@@ -833,6 +1136,7 @@
   length: long
   main_themes: [quest, swashbuckling]
   tags: [protector, adventurer, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_death, note_abduction, knights, mountains, royal_court, horses]
+  similar: [flanagan-ruiny-gorlana, triz-klyuch-k-tayne, tolkin-khobbit, satkliff-oryol-devyatogo-legiona, uayt-mech-v-kamne, sergienko-kees-admiral-tyulpanov, skott-ayvengo]
   confirmed_by: https://fantlab.ru./work943156
   annotation: >-
     В ночь перед посвящением в рыцари нельзя ни говорить, ни открывать дверь часовни, но снаружи кто-то просит о помощи — и Тиури открывает. Через несколько часов он уже обещает умирающему рыцарю тайно доставить письмо королю Унавену, за высокие горы. Что в письме, юноша не знает. За ним гонятся убийцы, честные люди принимают его за преступника, и никому нельзя объяснить, ради чего он пожертвовал мечтой всей жизни.
@@ -856,6 +1160,7 @@
   length: medium
   main_themes: [illness_disability]
   tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, gifted, new_baby]
+  similar: [palasio-chudo, maknikoll-slovno-iskra, hant-mir-glazami-elli, bell-superuho, sloun-ya-schitayu-po-7, marshall-ya-umeyu-prygat-cherez-luzhi]
   confirmed_by: library-lists
   annotation: >-
     На отборе в школьную команду эрудитов блестяще отвечает девочка, которую многие считали неспособной понять даже вопрос. У Мелоди церебральный паралич: она не ходит, не может сама есть и говорить. Слова копились в ней больше десяти лет, и теперь она набирает их большим пальцем, а компьютер произносит вслух. Ей хочется того же, что и любой пятикласснице: болтать, шутить, быть в компании своей. Большая викторина покажет, считает ли её своей команда.
@@ -866,6 +1171,27 @@
       Когда свои поступают с тобой подло, делать вид, что всё в порядке, необязательно. Мелоди имеет право на злость, на прямой вопрос и на отказ от утешительных подачек.
     prejudice: >-
       Врач, учитель и одноклассники видят коляску и дальше уже не смотрят. Даже лучший результат в классе они сперва считают ошибкой.
+
+- id: dronfild-malchik-kotoryy-poshel-v-osventsim
+  title: "Мальчик, который пошёл в Освенцим вслед за отцом"
+  author: Джереми Дронфилд
+  year: 2018
+  original_language: en
+  genre: memoir
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [injustice_repression]
+  tags: [protector, hard_times, real_world, last_century, moving, dark, gripping, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_war, note_discrimination, note_illness, note_suicide, note_sexual_violence, note_frightening, holocaust, second_world_war, father]
+  similar: [frankl-skazat-zhizni-da, frank-dnevnik-anny-frank, khanna-solovey, zusak-knizhnyy-vor, sharenou-bokserskiy-klub, orlev-begi-malchik-begi]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В 1939 году венского обивщика Густава Кляйнмана и его шестнадцатилетнего сына Фрица отправляют в Бухенвальд. Три года они держатся друг за друга в каменоломне и на стройке. Потом отца вносят в список на Освенцим, и Фриц, которого все отговаривают, просит отправить и его. Историк Джереми Дронфилд восстановил их путь по тайному дневнику Густава и воспоминаниям сына, а заодно проследил судьбы матери, сестёр и младшего брата.
+  retellings:
+    injustice_repression: >-
+      Друзья говорят Фрицу: хочешь выжить, забудь об отце. Он поступает наоборот, и именно это держит обоих все лагерные годы.
+    war: >-
+      Одну обычную венскую семью война разбрасывает по лагерям и чужим странам, и жизнь каждого зависит от вовремя полученной бумаги.
 
 - id: dubov-beglets
   title: "Беглец"
@@ -878,6 +1204,7 @@
   length: short
   main_themes: [unsafe_home]
   tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, runaway, sea, soviet_life, father]
+  similar: [krapivin-zhuravlenok-i-molnii, rasputin-uroki-frantsuzskogo, tendryakov-vesennie-perevertyshi, frolov-chto-k-chemu, shmidt-poka-normalno, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Юрка живёт в доме у приморской дороги и думает, что пьянство и ругань — это и есть обычная жизнь. Однажды рядом ставят палатку приезжие, Виталий Сергеевич и Юлия Ивановна. Они не кричат, отвечают на вопросы и разговаривают с ним как с человеком. Юрка начинает сравнивать, и ему впервые становится стыдно за своих. А когда случается беда, оставаться дома делается невыносимо.
@@ -898,6 +1225,7 @@
   length: medium
   main_themes: [parents_conflict]
   tags: [rebel, joker, family_home, hard_times, real_world, last_century, moving, funny, dark, ends_tragically, moderate, boy_lead, niche, note_corporal_punishment, note_domestic_abuse, note_hunger, note_loved_one_death, note_child_death, note_animal_death, note_self_harm, note_suicide_mention, note_war, note_alcohol, father, village, soviet_life, second_world_war]
+  similar: [dumbadze-ya-babushka-iliko-i-illarion, iskander-detstvo-chika, frolov-chto-k-chemu, nyostlinger-leti-mayskiy-zhuk, sanaev-pokhoronite-menya-za-plintusom]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Виктор и его младший брат Вад ведут войну в собственном дворе, и противник у них сильный: такому ничего не стоит согнуть проволоку голыми руками. Это их отец. Пока он числился убитым, мальчишки катались на товарных поездах и ни у кого не спрашивались, так что сдаваться они не намерены. Читать об их вылазках долго будет смешно. Но время стоит послевоенное, голодное, и даже такое мирное дело, как покупка козы, может перевернуть всю жизнь.
@@ -908,6 +1236,27 @@
       Виктор мечтал остаться без взрослых. Получив свободу, он обнаруживает, что она состоит из забот: чем накормить брата и как его уберечь.
     war: >-
       Война кончилась, но остались мины в полях, голод и отцы, которых собственные дети не узнают.
+
+- id: duek-gibkoe-soznanie
+  title: "Гибкое сознание"
+  other_titles: ["Гибкое сознание. Новый взгляд на психологию развития взрослых и детей"]
+  author: Кэрол Дуэк
+  year: 2006
+  original_language: en
+  genre: nonfiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [exams]
+  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, mind, gifted, failure, parent_expectations]
+  similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, robinson-prizvanie, foer-eynshteyn-gulyaet-po-lune, khedfild-rukovodstvo-astronavta]
+  annotation: >-
+    Психолог Кэрол Дуэк давала детям слишком трудные головоломки и заметила, что одни сникают, а другие радуются. Дело в том, считает ли человек способности выданными раз и навсегда или растущими от работы. Для первого любая ошибка звучит приговором, поэтому он избегает сложного. На примерах из школы, спорта, бизнеса и дружбы Дуэк показывает, как заметить за собой такую установку и чем может навредить похвала за ум.
+  retellings:
+    exams: >-
+      Плохая оценка сообщает, чего ты пока не умеешь. О том, чему ты научишься через год, она не знает ничего.
+    self_acceptance: >-
+      Тому, кого с детства звали умницей, страшнее всех ошибиться. Звание можно не защищать, и тогда освобождаются силы учиться.
 
 - id: dumbadze-ya-babushka-iliko-i-illarion
   title: "Я, бабушка, Илико и Илларион"
@@ -920,6 +1269,7 @@
   length: medium
   main_themes: [family_warmth, comic_trouble]
   tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparents, village, grandparent_loss, ethnic_roots, soviet_life]
+  similar: [abgaryan-manyunya, iskander-detstvo-chika, saroyan-chelovecheskaya-komediya, nushich-avtobiografiya, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://beta.livelib.ru/review/586779-ya-babushka-iliko-i-illarion-nodar-dumbadze
   annotation: >-
     Лодыря Зурико воспитывают трое: бабушка, которая проклинает его с утра до вечера, и два старых соседа, которые без устали строят друг другу каверзы. Все четверо друг без друга жить не могут. В грузинском селе идут своим чередом уроки, розыгрыши и первые стихи о любви, а где-то гремит война, и на фронт отдают последнюю тёплую вещь. Потом Зурико уедет учиться в Тбилиси и только там начнёт понимать, каким богачом рос.
@@ -944,6 +1294,7 @@
   length: medium
   main_themes: [real_scare, unsolved_mystery]
   tags: [rebel, school_life, new_school_moving, uncanny_world, last_century, scary, gripping, dark, ends_well, easy, girl_lead, some_romance, niche, note_frightening, note_loved_one_death, note_abduction, note_mental_illness, note_suicide_mention, note_child_death, boarding_school, ghosts, dark_academia, music]
+  similar: [bell-ledyanaya-sharlotta, shvab-gallant, safon-vladyka-tumana, harding-pesnya-kukushki, riggz-dom-strannyh-detey, kreyg-dom-soli-i-pechali]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В элитный пансион приняли всего четырёх учениц, и у каждой внезапно открывается гениальность. Одна пишет пейзажи, другая стихи, а Кит, никогда не блиставшая в музыке, просыпается с ноющими пальцами и незнакомой мелодией в голове. Мама уехала в свадебное путешествие, письма не доходят, ворота заперты, а комнаты закрываются только снаружи. Девочки тают на глазах, и Кит намерена узнать, по какому признаку их отбирали.
@@ -964,6 +1315,7 @@
   length: medium
   main_themes: [vocation, prejudice]
   tags: [rebel, adventurer, hard_times, past_era, real_world, long_ago, inspiring, ends_well, demanding, girl_lead, no_romance, dated, classic, true_story, note_war, note_death, note_animal_death, note_domestic_abuse, warrior_girl, girls_rights, horses, russian_history, runaway]
+  similar: [pushkin-kapitanskaya-dochka, semyonova-valkiriya, bestuzhev-marlinskiy-leytenant-belozor, tolstoy-voyna-i-mir, vasilev-a-zori-zdes-tikhie]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -978,6 +1330,25 @@
     war: >-
       Сражения с Наполеоном глазами рядового улана: меньше всего в них парада, больше всего холода, усталости и заботы о коне.
 
+- id: dyachenko-dikaya-energiya
+  title: "Дикая энергия. Лана"
+  author: Марина Дяченко, Сергей Дяченко
+  year: 2006
+  original_language: ru
+  genre: dystopia
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [against_the_system]
+  tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, inspiring, ends_bittersweet, easy, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_suicide, note_abduction, note_child_death, note_animal_death, warrior_girl, music, friend_loss]
+  similar: [rot-divergent, vesterfeld-urodina, murleva-zimnyaya-bitva, lukyanenko-tantsy-na-snegu, kollinz-golodnye-igry]
+  confirmed_by: https://www.rusf.ru/marser/articles/rec/rec13.htm
+  annotation: >-
+    Лана работает пикселем: каждый вечер она вместе с тысячами других складывает картинку на гигантском живом экране. Платят за это энергией, без ночной подзарядки у горожан пропадает сама воля жить. Когда привычная жизнь рушится, Лана узнаёт о диких, которые обитают на крышах небоскрёбов и обходятся собственными силами. А ещё в городе шепчутся о далёком Заводе, где энергии будто бы хватает на всех, и она хочет выяснить, правда ли это.
+  hooks:
+    against_the_system: >-
+      В этом городе желание жить выдают пакетами и отбирают за опоздание. А одна девушка слышит ритм, которому не нужна розетка.
+
 - id: dyachenko-klyuch-ot-korolevstva
   title: "Ключ от Королевства"
   author: Марина Дяченко, Сергей Дяченко
@@ -990,6 +1361,7 @@
   length: medium
   main_themes: [other_world, quest]
   tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, royal_court, warrior_girl, visible_difference, step_parent, monsters]
+  similar: [sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, lyuis-lev-koldunya-i-platyanoy-shkaf, lukyanenko-nedotyopa, pratchett-malenkiy-svobodnyy-narodets, ende-beskonechnaya-istoriya, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лена Лапина ниже всех в классе, вспыхивает от любого слова и меньше всего ждёт, что её позовут на службу к королю. Но случайный встречный оказывается Обероном, а его Королевство — караваном, который идёт через дикие земли искать себе новое место. Каравану нужен маг дороги. Лена получает посох и учится защищать людей от чудовищ. Труднее будет с другим: отличить верность от предательства, когда о помощи просят друзья.
@@ -1016,6 +1388,7 @@
   length: medium
   main_themes: [magic_love]
   tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, dragons, enemies_to_lovers, retold_tale, royal_court]
+  similar: [dzhons-hodyachiy-zamok, gromyko-o-bednom-koshchee, bigl-posledniy-edinorog, novik-zimnee-serebro, rodzherson-magiya-vorona, shvarts-obyknovennoe-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Дракон похитил не ту принцессу: вместо красавицы ему досталась некрасивая и колкая Юта, спасать которую никто не торопится. Да и сам Арман — дракон неправильный. Последний в древнем роду, он подолгу живёт в человеческом облике, сочиняет стихи и не в силах исполнить кровавый обряд предков. В пустом замке над морем двое неудачников ссорятся, разбирают старинные письмена и привыкают друг к другу. А по всем правилам за принцессой должен явиться рыцарь.
@@ -1028,6 +1401,30 @@
     magic_creatures: >-
       Двести поколений его предков пожирали принцесс, а он пишет стихи и стесняется.
 
+- id: dyachenko-shram
+  title: "Шрам"
+  author: Марина Дяченко, Сергей Дяченко
+  year: 1997
+  original_language: ru
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [fear_courage, guilt_conscience]
+  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, note_frightening, enemies_to_lovers, public_shame, panic, disaster]
+  similar: [le-guin-volshebnik-zemnomorya, aberkrombi-polkorolya, semyonova-volkodav, pekhov-peresmeshnik, dyachenko-ritual, loginov-mnogorukiy-bog-dalayna]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Эгерт Солль, блестящий гвардеец и первый храбрец города, ради забавы ухаживает за чужой невестой и убивает на дуэли её жениха, не умевшего держать шпагу. Вскоре седой незнакомец оставляет на его щеке шрам, а вместе со шрамом приходит заклятие: Эгерт начинает бояться всего — высоты, темноты, крови, чужого взгляда. Опозоренный, он бежит из дома и попадает в университетский город, где живёт Тория, та самая девушка. Снять заклятие может лишь тот, кто его наложил.
+  retellings:
+    fear_courage: >-
+      Пока Эгерт не знал страха, его храбрость ничего не стоила. Цену она обретает теперь, когда каждый шаг приходится делать на ватных ногах.
+    guilt_conscience: >-
+      Убитого не вернуть, и Эгерту остаётся самое трудное: каждый день видеть ту, кого он обездолил, и наконец чувствовать чужую боль.
+  hooks:
+    magic_love: >-
+      Можно ли полюбить человека, которого ненавидишь по самой веской причине на свете?
+
 - id: dyachenko-vita-nostra
   title: "Vita Nostra"
   author: Марина Дяченко, Сергей Дяченко
@@ -1039,6 +1436,7 @@
   length: long
   main_themes: [magic_school]
   tags: [thinker, quiet_observer, school_life, new_school_moving, uncanny_world, magic_nearby, set_today, dark, gripping, thoughtful, ends_bittersweet, demanding, girl_lead, some_romance, sure_hit, note_sexual_content, note_alcohol, note_death, note_frightening, note_illness, note_violence, note_suicide_mention, note_sexual_violence, dark_academia, boarding_school, philosophy, literary_puzzle, gifted]
+  similar: [petrosyan-dom-v-kotorom, novik-pervyy-urok-sholomanchi, klark-piranezi, dyachenko-shram, lukyanenko-chernovik, proysler-krabat, chan-istoriya-tvoey-zhizni, bobylyova-vyurki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Незнакомец в тёмных очках велит Саше Самохиной каждое утро доплывать до буйка, и первый же пропуск оборачивается несчастьем. Так начинается дорога в Институт специальных технологий в городке Торпа. Здесь зубрят бессмысленные тексты, решают невообразимые задачи и знают, что несданный зачёт обернётся бедой для родных. Старшекурсники выглядят пугающе, преподаватели ничего не объясняют. Хуже всего, что Саше начинает нравиться учёба, которая меняет её саму.
@@ -1051,6 +1449,49 @@
     magic_school: >-
       В этот институт не подают документы, учебник невозможно прочесть, а за твой несданный зачёт расплатятся родные. Кем отсюда выходят, первокурсникам не говорят.
 
+- id: dyakov-k-svetu
+  title: "К свету"
+  other_titles: ["Метро 2033: К свету"]
+  author: Андрей Дьяков
+  year: 2010
+  original_language: ru
+  series: "К свету"
+  genre: dystopia
+  age: [15, 17]
+  best_age: 15
+  length: medium
+  main_themes: [apocalypse]
+  tags: [dreamer, journey, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_hunger, note_illness, note_alcohol, note_abduction, note_profanity, monsters, disaster, father]
+  similar: [strugatskie-piknik-na-obochine, haui-ukrytie, uindem-den-triffidov, bachigalupi-razrushitel-korabley, yansi-pyataya-volna, bulychev-poselok]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Двенадцатилетний сирота Глеб вырос в петербургском метро после ядерной войны и никогда не видел неба. Угрюмый сталкер Таран соглашается вести опасную экспедицию и в уплату неожиданно требует его себе в ученики. Со стороны Кронштадта замечен свет: может быть, за выжившими пришёл корабль. Отряд идёт через заросший, полный мутантов город и дамбу, теряя бойцов одного за другим, и всё больше похоже, что виноваты в этом не только чудовища.
+  hooks:
+    apocalypse: >-
+      Петербург через двадцать лет после бомб: противогаз, счётчик Гейгера и далёкий луч над заливом, которому очень хочется верить.
+
+- id: dyorst-devochka-kotoraya-ne-videla-snov
+  title: "Девочка, которая не видела снов"
+  author: Сара Бет Дёрст
+  year: 2015
+  original_language: en
+  genre: fantasy
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [everyday_magic]
+  tags: [outsider, family_home, investigation, magic_nearby, set_today, warm, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, monsters, books_writing]
+  similar: [taunsend-ispytaniya-morrigan-krou, kadono-vedmina-sluzhba-dostavki, mafi-alisa-v-itakdalii, sazerlend-zverinets, yasinskaya-32-avgusta, anderson-izbushka-na-kurih-nozhkah]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Родители Софи держат книжный магазин, а в подвале тайно разливают по бутылочкам сны. Самой Софи ничего не снится, и пробовать чужие сны ей нельзя: всё увиденное она приносит в явь. Так у неё появился лучший друг, мохнатый монстр со щупальцами и слабостью к кексам. В день её двенадцатилетия в лавку заходит зловещий покупатель, а потом пропадают родители и двое школьников. Софи, привыкшей держаться особняком, приходится искать союзников.
+  retellings:
+    loneliness: >-
+      Софи думала, что с её тайной дружить ни с кем нельзя, пока не узнала, что у самого шумного мальчика в школе есть своя.
+  hooks:
+    everyday_magic: >-
+      Под книжной лавкой рядами светятся сны в бутылках, а на помощь можно позвать самовлюблённого единорога и розовых кроликов-ниндзя.
+
 - id: dyuma-graf-monte-kristo
   title: "Граф Монте-Кристо"
   author: Александр Дюма
@@ -1062,6 +1503,7 @@
   length: long
   main_themes: [intrigue, betrayal]
   tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, treasure, antihero, sea, balls_manors]
+  similar: [gyugo-otverzhennye, sabatini-odisseya-kapitana-blada, safon-ten-vetra, dyuma-tri-mushketyora, leblan-arsen-lyupen, voynich-ovod, shtilmark-naslednik-iz-kalkutty]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Девятнадцатилетнего моряка арестовывают прямо на празднике в честь его помолвки и без суда бросают в тюрьму на скале посреди моря. Эдмон Дантес даже не знает, за что. Объяснит это сосед по подземелью замка Иф, учёный аббат, который станет его учителем и доверит тайну клада. Много лет спустя в Париже появляется сказочно богатый граф, которому известно всё о трёх весьма уважаемых господах. Он никуда не торопится.
@@ -1088,6 +1530,7 @@
   length: long
   main_themes: [swashbuckling]
   tags: [adventurer, past_era, journey, among_friends, real_world, long_ago, gripping, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, note_war, note_sexual_violence, team_of_friends, royal_court, spies]
+  similar: [dyuma-graf-monte-kristo, sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, skott-ayvengo, stivenson-ostrov-sokrovishch, goldman-printsessa-nevesta, rostan-sirano-de-berzherak]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Едва приехав в Париж, юный гасконец умудряется получить три вызова на дуэль подряд — и к вечеру обзаводится тремя лучшими друзьями. Теперь у д’Артаньяна есть Атос, Портос и Арамис, а заодно могущественный противник, кардинал Ришелье. Чтобы спасти честь королевы, нужно за считаные дни привезти из Лондона алмазные подвески, хотя засады расставлены по всей дороге. Но опаснее любых гвардейцев белокурая миледи, которая ничего не прощает.
@@ -1108,6 +1551,7 @@
   length: long
   main_themes: [family_secret]
   tags: [quiet_observer, new_school_moving, family_home, real_world, last_century, twist, dark, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, classic, note_death, note_suicide_mention, note_illness, note_alcohol, balls_manors, shyness, sea]
+  similar: [bronte-dzheyn-eyr, setterfild-trinadtsataya-skazka, kollinz-zhenshchina-v-belom, morton-dom-u-ozera, leru-prizrak-opery, kristi-smert-na-nile]
   confirmed_by: https://ruslania.com/ru/knigi/1338574-rebekka
   annotation: >-
     Застенчивая компаньонка выходит замуж за владельца прекрасного поместья и обнаруживает, что домом по-прежнему правит его погибшая жена. В Мэндерли всё заведено так, как любила Ребекка: цветы, меню, нетронутая спальня окнами на море. Экономка с мертвенным лицом не упускает случая напомнить новой хозяйке, что та ей не ровня, а муж мрачнеет от любого вопроса. Героиня уверена, что проигрывает сравнение, пока в бухте не садится на мель корабль.
@@ -1135,6 +1579,7 @@
   length: medium
   main_themes: [apocalypse, unsolved_mystery]
   tags: [thinker, adventurer, investigation, future_science, set_in_future, gripping, twist, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_illness, ciphers, inventions, grandparent_loss]
+  similar: [morskhyoys-teni-radovara, louri-dayushchiy, igera-poslednyaya-skazitelnitsa, greve-meto-dom, styuart-taynoe-obshchestvo-benedikta, daggan-chto-to-ne-tak-v-gorode-ideal]
   confirmed_by: http://www.miloserdie.ru/articles/gorod-ember-privivka-ot-straha-lekarstvo-ot-trevogi
   annotation: >-
     Самый важный документ в истории города пожевала маленькая сестра Лины, и от него остались обрывки слов. Взрослым не до клочков: они штопают старьё, стоят в очередях и замирают от ужаса всякий раз, когда отключается свет. Ведь другого света, кроме электрического, в Эмбере не бывает, а за окраиной только тьма. Всерьёз Лину принимает Дун, который работает в подземных туннелях и видел, в каком состоянии генератор. Вдвоём они восстанавливают текст, похожий на указание дороги.
@@ -1158,6 +1603,7 @@
   length: medium
   main_themes: [emigration]
   tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, refugees, global_south, mother, mountains]
+  similar: [brierli-dolgaya-doroga-domoy, yusufzay-ya-malala, orlev-begi-malchik-begi, tan-pribytie, kvok-devushka-v-perevode]
   confirmed_by: https://readly.ru/review/60871
   annotation: >-
     От Афганистана до Италии несколько часов лёту, а у мальчика Энайата дорога заняла несколько лет. Он работал на иранских стройках, шёл пешком через горы, ехал, скрючившись, в тайнике грузовика и плыл на надувной лодке, не зная толком, кто водится в море. Вернуться было нельзя: он хазареец, и мама сама увезла его из дома и оставила в Пакистане, чтобы спасти. Всё это случилось на самом деле; писатель Фабио Джеда слушал, переспрашивал и записывал.
@@ -1168,6 +1614,28 @@
       Энайат решает по одной задаче в день: где поесть, где уснуть, кому поверить. А человеком остаётся благодаря маминым наказам и незнакомцам, которые помогли просто так.
     prejudice: >-
       В каждой стране Энайат сначала чужак и нелегал и только потом мальчик. Судьбу его поворачивают те немногие, для кого порядок обратный.
+
+- id: dzhekson-horoshih-devochek-ne-ubivayut
+  title: "Хороших девочек не убивают"
+  author: Холли Джексон
+  year: 2019
+  original_language: en
+  series: "Хороших девочек не убивают"
+  genre: detective
+  age: [15, 17]
+  best_age: 15
+  length: long
+  main_themes: [whodunit]
+  tags: [thinker, investigation, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_suicide_mention, note_self_harm, note_sexual_violence, note_animal_death, note_drugs, note_alcohol, note_abduction, note_discrimination, note_bullying, young_detectives, small_town, lies]
+  similar: [barns-prirozhdyonnyy-profayler, lokhart-vinovata-lozh, moldavski-klub-meri-shelli, maniskalko-ohota-na-dzheka-potroshitelya, perrin-opasnaya-igra-babuli, kristi-desyat-negrityat, uketsu-strannyy-dom, poznanski-ereb]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Семнадцатилетняя отличница Пиппа выбирает темой школьного проекта убийство, которое пять лет назад потрясло её городок. Все уверены, что виновный известен, а она сомневается. Считается, что красавицу Энди Белл убил её парень Сэл Сингх, которого вскоре нашли мёртвым. Вместе с его братом Рави Пиппа заново опрашивает свидетелей, сверяет алиби и заносит всё в рабочий журнал. Чем длиннее список подозреваемых, тем настойчивее кто-то требует, чтобы она остановилась.
+  hooks:
+    whodunit: >-
+      Расшифровки бесед, переписки и схемы лежат прямо на страницах: у тебя ровно те же улики, что у Пиппы. Успеешь раньше неё?
+    thriller: >-
+      Первую записку с угрозой Пиппа находит в собственном спальном мешке. Значит, тот, кого она ищет, стоял совсем рядом.
 
 - id: dzherom-troe-v-lodke
   title: "Трое в лодке, не считая собаки"
@@ -1181,6 +1649,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, dogs, satire, team_of_friends]
+  similar: [vudkhaus-familnaya-chest-vusterov, genri-vozhd-krasnokozhikh, darrell-moya-semya-i-drugie-zveri, nushich-avtobiografiya, adams-avtostopom-po-galaktike, ilf-petrov-dvenadtsat-stulev]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Полистав медицинский справочник, рассказчик находит у себя все болезни, кроме одной, и решает, что пора отдохнуть. Вместе с друзьями Джорджем и Гаррисом и фокстерьером Монморанси он отправляется на лодке вверх по Темзе. Трём взрослым джентльменам предстоит уложить вещи, натянуть тент, приготовить рагу и открыть банку ананасов без консервного ножа. Каждый уверен, что работает за троих, и по любому поводу вспоминает ещё более нелепый случай.
@@ -1205,6 +1674,7 @@
   length: long
   main_themes: [first_love, bullying]
   tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, enemies_to_lovers, step_parent, parent_loss, street_gangs]
+  similar: [lavrinovich-lyubov-pod-napryazheniem, sholokhova-nizhe-bezdny-vyshe-oblakov, novak-moya-zhizn-s-malchikami-uolter, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, fitspatrik-moya-zhizn-po-sosedstvu]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
     Чтобы новенькую перестали травить, самый опасный парень школы объявляет её своей девушкой — понарошку. Полина Туманова заканчивает школу в чужом городе: она тоскует по умершему отцу, дома всем распоряжается жёсткий отчим, а одноклассницы выбрали её мишенью. Сам Барс никого к себе не подпускает. У их уговора простые условия, и чувства в них не входят. Это первая половина дилогии.
@@ -1219,6 +1689,29 @@
     first_love: >-
       Уговор простой: он изображает её парня, и никто не смеет её тронуть. Влюбляться не договаривались.
 
+- id: dzhin-tokio-dolgo-i-schastlivo
+  title: "Токио. Долго и счастливо"
+  author: Эмико Джин
+  year: 2021
+  original_language: en
+  series: "Токио. Долго и счастливо"
+  genre: romance
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [emigration, first_love]
+  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, east_asia, royal_court, ethnic_roots, father, romantic_comedy]
+  similar: [kebot-dnevniki-printsessy, o-xoxo-tseluyu-obnimayu, uelch-lyubov-i-morozhenoe, han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, kass-otbor]
+  confirmed_by: https://beta.livelib.ru/review/3034879-tokio-dolgo-i-schastlivo-emiko-dzhin
+  annotation: >-
+    Изуми живёт с мамой в калифорнийском городке, где японское лицо — редкость, и ничего не знает об отце. Надпись в старой книге выдаёт тайну: он наследный принц Японии. Изуми летит знакомиться и попадает во дворец, где на каждый поклон есть правило, кузины ждут её промаха, а газеты раздувают любой пустяк. К ней приставлен молодой и очень хмурый телохранитель. В Америке она была слишком японкой — неужели здесь окажется слишком американкой?
+  retellings:
+    emigration: >-
+      Изуми пробует стать то образцовой американкой, то образцовой японкой. Но делить себя пополам и выбирать половину она не обязана.
+  hooks:
+    first_love: >-
+      Принцессе нельзя опаздывать, сутулиться и влюбляться в собственного телохранителя. Изуми не даётся ни один пункт.
+
 - id: dzhons-hodyachiy-zamok
   title: "Ходячий замок"
   author: Диана Уинн Джонс
@@ -1231,6 +1724,7 @@
   length: long
   main_themes: [everyday_magic, magic_love]
   tags: [quiet_observer, family_home, magic_world, timeless, funny, warm, twist, ends_well, moderate, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_alcohol, witches, enemies_to_lovers, romantic_comedy, retold_tale]
+  similar: [livayn-zakoldovannaya-ella, rodzherson-magiya-shipov, dabo-obruchyonnye-kholodom, kadono-vedmina-sluzhba-dostavki, sanderson-lokon-s-izumrudnogo-morya, pratchett-malenkiy-svobodnyy-narodets, fforde-poslednyaya-ohotnitsa-na-drakonov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ведьма превращает тихую шляпницу Софи в девяностолетнюю старуху, и та впервые в жизни перестаёт стесняться. Софи всегда знала, что старшей из трёх сестёр удачи не видать, но теперь терять нечего. Она самовольно поселяется в бродячем замке чародея Хоула, который, по слухам, ест девичьи сердца, а на деле часами торчит в ванной. Огненный демон из очага предлагает сделку: он снимет чары, если Софи разгадает его договор с хозяином.
@@ -1254,6 +1748,7 @@
   length: medium
   main_themes: [special_gift, bullying]
   tags: [outsider, school_life, magic_nearby, last_century, funny, twist, gripping, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_bullying, note_persecution, note_self_harm, note_death, witches, boarding_school]
+  similar: [dzhons-zakoldovannaya-zhizn, rouling-filosofskiy-kamen, pratchett-malenkiy-svobodnyy-narodets, dal-matilda, taunsend-ispytaniya-morrigan-krou, volynskaya-kashcheev-fan-klub-koldovstva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Когда тебя дразнят ведьмой, это обидно, а в мире, где живёт Нэн, ещё и смертельно опасно: за колдовство там по сей день сжигают. В остальном её интернат самый обыкновенный — зубрёжка, физкультура, свои любимчики и свои изгои. Только после анонимного доноса одноклассники следят друг за другом, и каждому хочется, чтобы виноватым оказался сосед. Отпираться всё труднее: то урок сорвёт стая птиц, то у всей школы разом сбежит обувь.
@@ -1280,6 +1775,7 @@
   length: medium
   main_themes: [siblings, everyday_magic]
   tags: [quiet_observer, new_school_moving, family_home, magic_world, timeless, funny, twist, warm, ends_well, moderate, boy_lead, no_romance, niche, note_loved_one_death, note_abduction, note_domestic_abuse, witches, in_shadow, dragons, cats]
+  similar: [dzhons-vedmina-nedelya, rouling-filosofskiy-kamen, taunsend-ispytaniya-morrigan-krou, bellers-tayna-doma-s-chasami, pratchett-malenkiy-svobodnyy-narodets, nesbit-pyatero-detey-i-ono, straud-amulet-samarkanda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Сестра у Мура — одарённая ведьма, а сам он, кажется, не умеет ничего, поэтому просто держится за неё. Осиротевших детей забирает к себе в замок Крестоманси, рассеянный господин в ослепительных халатах. Гвендолен ждёт восхищения, но ей запрещают колдовать, и она объявляет хозяину войну: что ни день, то новая пакость. Достаётся за них и младшему брату, который не умеет ни остановить сестру, ни хоть в чём-нибудь ей отказать.

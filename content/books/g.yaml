@@ -12,6 +12,7 @@
   length: long
   main_themes: [great_evil]
   tags: [adventurer, investigation, among_friends, magic_nearby, uncanny_world, set_today, gripping, scary, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_violence, note_abduction, note_frightening, monsters, team_of_friends]
+  similar: [shcherba-chasodei-chasovoy-klyuch, emets-mefodiy-buslaev-mag-polunochi, sobol-dariteli-dar-ognya, messendzher-lunnyy-zhavoronok, kozinaki-avdyukhina-yarilina-rukopis, gir-zilber, riggz-dom-strannyh-detey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Попробуйте прожить хотя бы день, ни разу не отразившись в зеркале. У школьницы Катерины Державиной есть причины об этом задуматься: с той стороны стекла ею кто-то очень интересуется. Там лежит Зерцалия, и её обитатели умеют выбираться наружу. Почему им понадобилась именно она, Катерина не понимает, а дома ей явно рассказывали не всё. Ответы придётся добывать вместе с друзьями, на бегу, то и дело проверяя, настоящий ли человек стоит рядом.
@@ -21,6 +22,27 @@
   hooks:
     great_evil: >-
       Витрина, трюмо, зеркальце в сумке: враг может шагнуть из любого, да ещё и со знакомым лицом. После пары глав зубы чистишь с оглядкой.
+
+- id: galego-beloe-na-chernom
+  title: "Белое на чёрном"
+  author: Рубен Давид Гонсалес Гальего
+  year: 2002
+  original_language: ru
+  genre: memoir
+  age: [15, 17]
+  best_age: 16
+  length: short
+  main_themes: [illness_disability, orphan_adoption]
+  tags: [outsider, thinker, on_their_own, real_world, last_century, moving, dark, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, true_story, short_stories, note_illness, note_neglect, note_child_death, note_death, note_suicide, note_hunger, note_discrimination, note_alcohol, note_violence, mobility, orphanage, soviet_life]
+  similar: [bobi-skafandr-i-babochka, petrosyan-dom-v-kotorom, sanaev-pokhoronite-menya-za-plintusom, vekhova-bumazhnye-maki, frankl-skazat-zhizni-da, pristavkin-nochevala-tuchka-zolotaya]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Рубен, внук испанского коммуниста, родился в Москве с параличом и вырос в советских детских домах для инвалидов; матери сказали, что он умер. Он почти не владеет руками, передвигается ползком и знает, что после школы таких отвозят в дом престарелых. В коротких рассказах он вспоминает еду, нянечек, драки, книги и товарищей. Пишет скупо, без жалоб, и нарочно выбирает случаи, в которых человек оказался сильнее или добрее, чем можно было ждать.
+  retellings:
+    illness_disability: >-
+      Ночью доползти по ледяному коридору до туалета — уже подвиг. Рубен называет себя героем без хвастовства: другого выхода ему не оставили.
+    orphan_adoption: >-
+      Ребёнок, к которому никто не приезжает, всю жизнь помнит каждую добрую нянечку и каждое угощение.
 
 - id: galego-monstry-akslin
   title: "Монстры Акслин"
@@ -35,6 +57,7 @@
   length: long
   main_themes: [quest]
   tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, monsters, books_writing, mobility, epic_fantasy]
+  similar: [dileyni-uchenik-vedmaka, lloyd-dzhons-doma-kostey, sobol-dariteli-dar-ognya, straud-krichashchaya-lestnitsa, rodzherson-magiya-shipov, harding-svet-v-glubine]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Книга, которую пишет Акслин, может спасти больше людей, чем любое оружие: это перечень чудовищ, их повадок и слабых мест. Сведения приходится собирать на дорогах, куда и здоровые выходят с опаской, а она с детства хромает. От одного частокола до другого девушка едет с торговцами, расспрашивает уцелевших и оставляет в селениях чужие хитрости в обмен на местные. Где-то в конце пути, говорят, стоит Цитадель, в которой можно спать спокойно. Первая книга трилогии.
@@ -46,6 +69,31 @@
   hooks:
     quest: >-
       У каждой здешней твари свой способ убивать, а в каждом селении знают одну уловку против неё. Хромая девушка с пером намерена собрать их все.
+
+- id: garber-karaval
+  title: "Караваль"
+  author: Стефани Гарбер
+  year: 2017
+  original_language: en
+  series: "Караваль"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love, unsolved_mystery]
+  tags: [protector, dreamer, investigation, magic_world, timeless, gripping, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_domestic_abuse, note_suicide, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, theatre_film, ciphers, lies]
+  similar: [garber-odnazhdy-razbitoe-serdtse, meyer-besserdechnaya, kreyg-dom-soli-i-pechali, dabo-obruchyonnye-kholodom, barns-igry-naslednikov, holland-everless]
+  confirmed_by: https://beta.livelib.ru/review/4746544-karaval-stefani-garber
+  annotation: >-
+    Скарлетт годами писала магистру Легендо, мечтая увидеть его волшебную игру. Приглашение приходит перед самой её свадьбой с незнакомцем, которого выбрал жестокий отец. Вместе с младшей сестрой и дерзким моряком Хулианом она попадает на остров Караваля, и сестра тут же исчезает: в этом году победит тот, кто её найдёт. У Скарлетт пять ночей. Игроков предупреждают, что всё вокруг лишь представление, но верить в это с каждой ночью труднее.
+  retellings:
+    siblings: >-
+      Скарлетт всю жизнь оберегала сестру и ни разу не подумала, что та тоже может её спасать.
+  hooks:
+    magic_love: >-
+      Спутник Скарлетт врёт так же легко, как улыбается, а её платье меняет фасон вслед за чувствами и выдаёт хозяйку с головой.
+    unsolved_mystery: >-
+      Пять ночей, пять подсказок и лавки, где расплачиваются тайнами и днями собственной жизни.
 
 - id: garber-odnazhdy-razbitoe-serdtse
   title: "Однажды разбитое сердце"
@@ -60,6 +108,7 @@
   length: long
   main_themes: [magic_love]
   tags: [dreamer, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, enemies_to_lovers, royal_court, vampires, love_triangle, antihero, balls_manors]
+  similar: [garber-karaval, meyer-besserdechnaya, rodzherson-magiya-vorona, arden-mara-i-morok, mafi-pletyonoe-korolevstvo, kreyg-dom-soli-i-pechali]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Эванджелина хотела всего лишь остановить свадьбу любимого, а жених, невеста и гости обратились в камень. Так исполняет просьбы Джекс, бессмертный Принц Сердец, и долг перед ним никуда не делся. Девушка надеется начать сначала на Великолепном Севере, среди балов и недосказанных сказок, но обаятельный кредитор оказывается и там. Каждая услуга, которой он требует, выглядит пустяком и затягивает её всё глубже в историю со старинным пророчеством.
@@ -80,6 +129,7 @@
   length: medium
   main_themes: [guilt_conscience, parents_conflict]
   tags: [adventurer, joker, family_home, school_life, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_suicide, note_corporal_punishment, note_domestic_abuse, note_loved_one_death, note_animal_cruelty, note_illness, father, mother, dogs, lies]
+  similar: [tolstoy-an-detstvo-nikity, tolstoy-ln-detstvo, korolenko-v-durnom-obshchestve, kataev-beleet-parus-odinokiy, krapivin-zhuravlenok-i-molnii]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -103,6 +153,7 @@
   length: short
   main_themes: [guilt_conscience]
   tags: [protector, past_era, real_world, long_ago, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, dated, classic, short_stories, note_violence, note_child_death, rich_and_poor, anger]
+  similar: [leskov-chelovek-na-chasakh, tolstoy-ln-posle-bala, korolenko-v-durnom-obshchestve, rasputin-uroki-frantsuzskogo]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -112,6 +163,115 @@
       Семён не успевает ни обвинить, ни переубедить соседа, он думает только о людях в вагонах. Такой поступок будит чужую совесть вернее любых уговоров.
     injustice_repression: >-
       Соседа-сторожа обидели по-настоящему, и гнев его справедлив. Только расплачиваться за обиду придётся пассажирам, которые о нём и не слыхали.
+
+- id: garsia-markes-rasskaz-cheloveka-za-bortom
+  title: "Рассказ человека, оказавшегося за бортом корабля"
+  other_titles: ["Рассказ не утонувшего в открытом море"]
+  author: Габриэль Гарсиа Маркес
+  year: 1955
+  original_language: es
+  genre: memoir
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [survival]
+  tags: [on_their_own, animals_nature, real_world, last_century, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, note_alcohol, sea]
+  similar: [bombar-za-bortom-po-svoey-vole, kurilov-odin-v-okeane, kheminguey-starik-i-more, martel-zhizn-pi, lansing-liderstvo-vo-ldakh, grann-veydzher]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    В 1955 году с колумбийского эсминца смывает восьмерых моряков, и до плота добирается один двадцатилетний Луис Алехандро Веласко. Его уже объявили погибшим, а он десять суток дрейфует по Карибскому морю без еды и пресной воды, имея при себе часы, ключи и три рекламные карточки. Молодой репортёр Гарсиа Маркес записал его рассказ от первого лица и заодно выяснил, что никакого шторма в тот день не было.
+  hooks:
+    survival: >-
+      Часы у него идут исправно, поэтому он точно знает: акулы приплывают в пять.
+
+- id: garsia-markes-sto-let-odinochestva
+  title: "Сто лет одиночества"
+  author: Габриэль Гарсиа Маркес
+  year: 1967
+  original_language: es
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [loneliness]
+  tags: [dreamer, family_home, past_era, magic_nearby, long_ago, last_century, thoughtful, ends_tragically, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_sexual_content, note_sexual_violence, note_suicide, note_self_harm, note_death, note_child_death, note_loved_one_death, note_war, note_violence, note_persecution, note_mental_illness, note_alcohol, magical_realism, global_south, literary_puzzle]
+  similar: [abgaryan-s-neba-upali-tri-yabloka, bulgakov-master-i-margarita, yakhina-deti-moi, steynbek-k-vostoku-ot-edema, petrosyan-dom-v-kotorom, kalvino-baron-na-dereve]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Хосе Аркадио Буэндиа и его жена Урсула основывают среди болот селение Макондо, куда цыгане привозят магнит и лёд. Семь поколений их семьи будут носить одни и те же имена, затевать войны, влюбляться в кого нельзя и биться над пергаментами старого цыгана. Здесь болеют бессонницей всем городом, а дождь идёт почти пять лет, и никого это не удивляет. Роман густой, чувственный и взрослый; родословную лучше рисовать с первой главы.
+  retellings:
+    loneliness: >-
+      Дом полон людей, а каждый Буэндиа заперт в своей страсти: один делает золотых рыбок и плавит их обратно, другая ткёт себе саван.
+  hooks:
+    family_secret: >-
+      В дальней комнате лежит рукопись старого цыгана на неизвестном языке, и поколение за поколением кто-нибудь из семьи запирается там, чтобы её прочесть.
+
+- id: gashek-pokhozhdeniya-shveyka
+  title: "Похождения бравого солдата Швейка"
+  author: Ярослав Гашек
+  year: 1923
+  original_language: cs
+  genre: humour
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [comic_trouble, war]
+  tags: [joker, hard_times, journey, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_war, note_alcohol, note_profanity, note_death, note_violence, note_sexual_content, note_suicide_mention, note_discrimination, note_animal_death, satire, absurd]
+  similar: [ilf-petrov-dvenadtsat-stulev, chapek-voyna-s-salamandrami, solovev-povest-o-khodzhe-nasreddine, nushich-avtobiografiya, pratchett-strazha-strazha]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пражанин Йозеф Швейк торгует собаками с поддельными родословными и официально признан идиотом. Когда начинается Первая мировая, он рвётся служить императору с таким восторгом, что его отправляют то в тюрьму, то в сумасшедший дом. Любой приказ он исполняет буквально и на любой случай помнит историю из трактира. До фронта при таком усердии добраться трудно. Грубоватый и очень смешной роман о военной машине остался недописанным.
+  retellings:
+    war: >-
+      Чтобы показать безумие войны, хватает одного солдата, который с сияющим лицом делает всё, что велят.
+  hooks:
+    comic_trouble: >-
+      Швейк отстал от поезда и идёт в свой полк пешком. В обратную сторону, кругами и так уверенно, что его принимают за русского шпиона.
+
+- id: gaskell-sever-i-yug
+  title: "Север и Юг"
+  author: Элизабет Гаскелл
+  year: 1855
+  original_language: en
+  genre: romance
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [first_love]
+  tags: [rebel, protector, new_school_moving, past_era, real_world, long_ago, moving, thoughtful, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_loved_one_death, note_death, note_child_death, note_suicide, note_illness, note_hunger, note_alcohol, enemies_to_lovers, rich_and_poor, balls_manors, parent_loss]
+  similar: [ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr, bronte-neznakomka-iz-uayldfell-kholla, mitchell-unesennye-vetrom, kheyer-velikolepnaya-sofi]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Маргарет Хейл, дочь священника, переезжает из зелёной южной деревни в дымный фабричный Милтон. Ей противно здесь всё, и особенно хозяин хлопковой фабрики Джон Торнтон, который выбился из нищеты и не намерен никого жалеть. Маргарет дружит с семьёй рабочего и спорит с фабрикантом при каждой встрече. Начинается забастовка, и гордой девушке приходится встать между разъярённой толпой и человеком, которого она вроде бы терпеть не может.
+  retellings:
+    first_love: >-
+      Двое упрямцев спорят о фабрике и справедливости так всерьёз, что каждый понемногу меняется. Уважение приходит к ним раньше нежности.
+    poverty: >-
+      За словом забастовка Маргарет видит знакомых: девушку с хлопковой пылью в лёгких и отца, которому нечем кормить детей.
+
+- id: gasparov-zanimatelnaya-gretsiya
+  title: "Занимательная Греция"
+  author: Михаил Гаспаров
+  year: 1995
+  original_language: ru
+  genre: nonfiction
+  age: [11, 17]
+  best_age: 14
+  length: long
+  main_themes: [big_questions]
+  tags: [thinker, past_era, real_world, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, short_stories, note_death, note_war, note_suicide, note_violence, note_persecution, note_child_death, note_corporal_punishment, note_alcohol, greek_myths, philosophy]
+  similar: [gorder-mir-sofii, plungyan-pochemu-yazyki-takie-raznye, geyman-skandinavskie-bogi, kornienko-khersonesity, avreliy-naedine-s-soboy]
+  confirmed_by: https://beta.livelib.ru/review/4037941-zanimatelnaya-gretsiya-mihail-gasparov
+  annotation: >-
+    Филолог Михаил Гаспаров рассказывает о Древней Греции так, как её помнили сами греки: через истории, споры и меткие ответы. Спартанцы экономят слова, оракул говорит двусмысленности, Диоген живёт в глиняной бочке, Сократ пристаёт к прохожим с вопросами. Из маленьких глав постепенно становится ясно, откуда взялись закон, театр, Олимпийские игры и привычка доказывать. Читать можно подряд, а можно открывать наугад.
+  retellings:
+    big_questions: >-
+      Кого можно назвать счастливым и что выше, закон или правитель? Греки спорили об этом на базаре, и в их спор до сих пор можно вступить.
+  hooks:
+    myths: >-
+      Оракул обещает царю, что тот разрушит великое царство. Царь радуется и забывает уточнить, чьё.
+    science: >-
+      Как измерить Землю с помощью тени и почему быстроногий Ахилл никак не догонит черепаху.
 
 - id: gavalda-35-kilo-nadezhdy
   title: "35 кило надежды"
@@ -124,6 +284,7 @@
   length: short
   main_themes: [exams, vocation]
   tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, grandparents, inventions, failure, boarding_school]
+  similar: [sashar-ya-ne-veryu-v-monstrov, hant-mir-glazami-elli, dashevskaya-ya-ne-tormoz, stark-chudaki-i-zanudy, palasio-chudo, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Грегуар ненавидит школу так, что по утрам у него болит живот: в тринадцать лет он уже дважды оставался на второй год. Родители кричат на него и друг на друга, учителя махнули рукой. Счастлив он только в сарайчике деда Леона, среди досок и инструментов, потому что руками может смастерить что угодно. Когда его выгоняют из школы, даже дед отказывается его жалеть. И Грегуар решает сам написать туда, где учат тому, что он любит.
@@ -148,6 +309,7 @@
   length: short
   main_themes: [guilt_conscience, thriller]
   tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, soviet_life, spies, father, lies]
+  similar: [rybakov-kortik, matveev-zelenye-tsepochki, elchin-stalinskiy-nos, yakovleva-deti-vorona, kaverin-dva-kapitana]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -172,6 +334,7 @@
   length: short
   main_themes: [friendship]
   tags: [protector, adventurer, summer_holidays, among_friends, real_world, last_century, warm, inspiring, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, school_curriculum, note_death, soviet_life, team_of_friends, village]
+  similar: [rybakov-kortik, krapivin-malchik-so-shpagoy, murashova-gvardiya-trevogi, molnar-malchishki-s-ulitsy-pala, zhvalevskiy-vremya-vsegda-khoroshee]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -193,6 +356,7 @@
   length: medium
   main_themes: [animal_heroes, friendship]
   tags: [dreamer, protector, animals_nature, on_their_own, journey, magic_nearby, last_century, moving, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, classic, note_illness, note_death, note_animal_death, note_violence, note_hunger, cats, sea]
+  similar: [heyg-byt-kotom, hanter-stan-dikim, shoynemann-agent-na-myagkih-lapah, pennak-sobaka-pyos, dikamillo-krolik-edvard, trivizas-posledniy-chyornyy-kot]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
     Быть котом надо уметь: правильно лакать, ловить мышей и умываться в любом затруднительном положении. Белый кот Питер ничего этого не может, ведь до несчастного случая на лондонской улице он был мальчиком. За его воспитание берётся тощая бродяжка Дженни, и ученик делает такие успехи, что вдвоём они даже уплывают на корабле в Глазго. Не сходятся они в одном: Питер по-прежнему любит людей, а Дженни, однажды оставленная хозяйкой, им не верит.
@@ -214,6 +378,7 @@
   length: medium
   main_themes: [grief, parents_conflict]
   tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, cats, pet_loss, father, vets_zoos, faith]
+  similar: [gelliko-dzhenni, dikamillo-krolik-edvard, pennipaker-paks, bernett-tainstvennyy-sad, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
     Ветеринар велит усыпить заболевшую кошку собственной дочери, и девочка перестаёт с ним разговаривать — совсем. Мэри Руа растёт без матери, Томасина была ей ближе всех, и теперь она тает на глазах. Суровый доктор Макдьюи, привыкший верить только в порядок и пользу, не знает, чем это лечить. А в лесу за шотландским городком живёт Безумная Лори, которая выхаживает зверей, и у неё появляется кошка, считающая себя египетской богиней.
@@ -237,6 +402,7 @@
   length: medium
   main_themes: [grief, voyage]
   tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, road_trip, parent_loss, sibling_loss, father, cats, team_of_friends]
+  similar: [krich-dve-luny, sloun-ya-schitayu-po-7, bendzhamin-doklad-o-meduzah, dikamillo-uinn-diksi, shmidt-karter-dzhons, voltts-alyaska]
   confirmed_by: https://want2read.ru/chitaem-vmeste/kniga-nedeli-koyot-sanrayz-neveroyatnaya-gonka-na-shkolnom-avtobuse-dena-gemaynharta/
   annotation: >-
     Папу нельзя называть папой, маму и сестёр нельзя вспоминать вслух, а про родной город лучше забыть — по таким правилам живёт двенадцатилетняя Койот. В остальном у неё полная свобода и дом на колёсах, бывший школьный автобус. Она не спорила, пока не узнала, что по парку, где они с мамой и сёстрами зарыли памятную коробку, вот-вот пройдут бульдозеры. Между ней и коробкой — вся Америка и человек за рулём, которого она любит и собирается обмануть.
@@ -260,12 +426,78 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, real_world, long_ago, funny, twist, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_abduction, heist, satire]
+  similar: [tven-priklyucheniya-toma-soyera, dzherom-troe-v-lodke, uayld-kentervilskoe-prividenie, nushich-avtobiografiya, koval-priklyucheniya-vasi-kurolesova, abgaryan-manyunya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Два жулика похищают сына почтенного горожанина ради выкупа — и уже к утру не знают, как от него спастись. Рыжий мальчишка в восторге от ночёвки в пещере: он объявляет себя индейским вождём, собирается снять с Билла скальп, а Сэма поджарить на рассвете. Домой он не хочет совершенно, да и в городке в штате Алабама что-то не видно паники. Рассказ обычно печатают в сборнике с другими новеллами, и почти у каждой финал с подвохом.
   hooks:
     comic_trouble: >-
       Заложник счастлив и домой не собирается. Похитители в синяках, боятся уснуть и уже готовы сбавить выкуп.
+
+- id: gerbert-dyuna
+  title: "Дюна"
+  author: Фрэнк Герберт
+  year: 1965
+  original_language: en
+  series: "Хроники Дюны"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [space, intrigue]
+  tags: [thinker, new_school_moving, hard_times, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_drugs, note_sexual_violence, note_persecution, note_abduction, note_suicide, epic_fantasy, royal_court, ecology, faith, parent_loss]
+  similar: [azimov-akademiya, braun-aloe-vosstanie, kard-igra-endera, strugatskie-trudno-byt-bogom, sanderson-pepel-i-stal, chaykovski-deti-vremeni, lyu-zadacha-tryoh-tel]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Пятнадцатилетний Пол Атрейдес переезжает с родителями на пустынный Арракис, где добывают пряность, самое ценное вещество во Вселенной. Назначение оказывается ловушкой, и Пол с матерью бегут в пески, к гигантским червям и фрименам, берегущим каждую каплю воды. Те готовы признать в нём обещанного пророка. Но Пол начинает видеть будущее и понимает, какой войной может обернуться его победа. Первые главы трудны: выручает словарь в конце.
+  hooks:
+    space: >-
+      Планета, где плевок считается знаком уважения, а идти по песку надо без ритма, иначе приползёт червь длиной в четыреста метров.
+    intrigue: >-
+      Герцог знает, что его заманивают в западню и что в доме предатель. Читатель знает даже имя, и от этого только тревожнее.
+
+- id: gesse-pod-kolesom
+  title: "Под колесом"
+  other_titles: ["Под колёсами"]
+  author: Герман Гессе
+  year: 1906
+  original_language: de
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [exams]
+  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, gifted, failure, parent_expectations, boarding_school]
+  similar: [noulz-separatnyy-mir, selindzher-nad-propastyu-vo-rzhi, kronin-yunye-gody, kafka-prevrashchenie, mitchell-luzhok-chyornogo-lebedya]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    Ганс Гибенрат — самый способный мальчик в немецком городке, и отец, пастор и директор школы дружно готовят его к экзамену в семинарию. У него отбирают кроликов и рыбалку, а когда он поступает, то и каникулы. В монастырских стенах Ганс сближается с бунтарём и поэтом Гейльнером, голова у него болит всё чаще, отметки ползут вниз. Гессе сам сбежал из такой семинарии и написал горькую повесть о взрослых, не заметивших, что ребёнок надорвался.
+  retellings:
+    exams: >-
+      Все гордились Гансом, и никто не спросил, отчего он такой бледный. Вина здесь на тех, кто решил, что река, сон и друг мешают учёбе.
+    friendship: >-
+      Когда единственный друг попадает в опалу, примерный ученик боится к нему подойти. Извиниться окажется важнее, чем остаться первым.
+
+- id: gesse-siddkhartkha
+  title: "Сиддхартха"
+  author: Герман Гессе
+  year: 1922
+  original_language: de
+  genre: fairy_tale
+  age: [15, 17]
+  best_age: 17
+  length: short
+  main_themes: [big_questions]
+  tags: [thinker, rebel, journey, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, moderate, man_lead, boy_lead, some_romance, niche, classic, note_suicide, note_sexual_content, note_loved_one_death, note_alcohol, philosophy, faith, global_south, father]
+  similar: [koelo-alkhimik, bakh-chayka-dzhonatan-livingston, avreliy-naedine-s-soboy, martel-zhizn-pi, pelevin-zatvornik-i-shestipalyy, frankl-skazat-zhizni-da]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В Древней Индии сын брахмана Сиддхартха, всеобщий любимец и лучший ученик, уходит из дома, потому что выученная мудрость его не насыщает. Он живёт с лесными аскетами, встречает самого Будду и отказывается идти даже за ним. Потом будут город, любовь, богатство и отвращение к себе, а потом река и немногословный перевозчик. Короткая напевная притча о человеке, которому всё нужно было испытать самому.
+  retellings:
+    big_questions: >-
+      Знание можно получить от учителя, мудрость нельзя. Сиддхартхе понадобились даже те годы, которые он считал потерянными.
+    vocation: >-
+      Друг остаётся с лучшим на свете наставником, а он идёт дальше один, не зная куда.
 
 - id: gestel-zima-kogda-ya-vyros
   title: "Зима, когда я вырос"
@@ -278,6 +510,7 @@
   length: medium
   main_themes: [grief, friendship]
   tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, holocaust, parent_loss, second_world_war, father]
+  similar: [kyoyer-kniga-vsekh-veshchey, tor-ostrov-v-more, yumoto-druzya, shmidt-poka-normalno, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Новенький в классе живёт у тёти и не любит говорить о том, куда делись его родители. Томас, мастер приврать и нагрубить, понимает не сразу: ему десять, и о судьбе амстердамских евреев он почти ничего не знает. Зато он знает, каково остаться без мамы. Зима 1947 года всё тянется, отец уезжает на заработки, и Томас приживается в чужом притихшем доме. С Питом Званом там можно говорить часами, а при тринадцатилетней Бет он отчаянно глупеет от любви.
@@ -300,6 +533,7 @@
   length: medium
   main_themes: [growing_up]
   tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, ghosts, foster_family, vampires, witches, werewolves]
+  similar: [straud-krichashchaya-lestnitsa, geyman-koralina, riggz-dom-strannyh-detey, shvab-gorod-prizrakov, okse-nochnoy-sadovnik, anderson-izbushka-na-kurih-nozhkah, pratchett-malenkiy-svobodnyy-narodets]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Малыш, чудом уцелевший в ночь гибели своей семьи, забредает на старое кладбище, и его усыновляют призраки. Мальчика называют Никто. Он учит буквы по надгробиям, дружит с ведьмой и осваивает умение исчезать, а еду ему приносит опекун Сайлес, который не принадлежит ни к живым, ни к мёртвым. Чем старше воспитанник, тем сильнее его тянет за ограду. Но там по-прежнему ходит человек по имени Джек, не закончивший свою работу.
@@ -324,6 +558,7 @@
   length: short
   main_themes: [real_scare, fear_courage]
   tags: [adventurer, new_school_moving, family_home, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, teen_favourite, note_frightening, note_abduction, note_child_death, monsters, ghosts, cats, mother]
+  similar: [uayt-nochnye-tetradi, arden-tumannaya-dolina, geyman-istoriya-s-kladbishchem, okse-nochnoy-sadovnik, hiks-dnevnik-propavshey-primrouz, shvab-gorod-prizrakov, daggan-chto-to-ne-tak-v-gorode-ideal, harding-pesnya-kukushki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     За дверью, где раньше была кирпичная стена, Коралину ждёт другая мама — ласковая, внимательная, с пуговицами вместо глаз. В той квартире вкуснее кормят, игрушки живые и никто не говорит, что занят. Остаться можно навсегда, нужно только позволить пришить себе такие же пуговицы. Коралина отказывается и возвращается домой, но настоящих родителей там больше нет. Значит, придётся снова идти по тёмному коридору.
@@ -347,6 +582,7 @@
   length: short
   main_themes: [myths]
   tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, norse_myths, mobility, ordinary_hero, step_parent]
+  similar: [kouell-kak-priruchit-drakona, geyman-skandinavskie-bogi, lyuis-lev-koldunya-i-platyanoy-shkaf, lindgren-roni, nilson-piraty-ledovogo-morya, riordan-mech-leta, tolkin-khobbit]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лис, медведь и одноглазый орёл переругиваются среди ночи человеческими голосами, а мальчик, пустивший их в хижину, просыпается и слушает. Так Одд знакомится с богами: ледяной великан выставил их из Асгарда, и весны теперь можно не ждать. Помощник из Одда на вид неважный — он ходит с костылём и после смерти отца мало кому нужен в своей деревне викингов. И всё же разговаривать с великаном идёт именно он.
@@ -356,6 +592,47 @@
   hooks:
     myths: >-
       Тор стал медведем, Один — орлом, а виноват, как всегда, Локи. Выручать богов идёт мальчик с костылём и раздражающей улыбкой.
+
+- id: geyman-okean-v-kontse-dorogi
+  title: "Океан в конце дороги"
+  author: Нил Гейман
+  year: 2013
+  original_language: en
+  genre: horror
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [real_scare]
+  tags: [quiet_observer, dreamer, family_home, uncanny_world, last_century, scary, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_suicide, note_death, note_animal_death, note_domestic_abuse, note_frightening, note_sexual_content, note_child_death, note_loved_one_death, monsters, witches, magical_realism, village, cats]
+  similar: [bredberi-nadvigaetsya-beda, ness-golos-monstra, harding-pesnya-kukushki, klark-piranezi, geyman-istoriya-s-kladbishchem, safon-marina, petrosyan-dom-v-kotorom]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Приехав на похороны, мужчина садится у старого пруда и вспоминает весну, когда ему было семь. Соседская девочка Лэтти уверяла тогда, что этот пруд — океан. Смерть квартиранта разбудила в округе нечто древнее, и мальчик нечаянно принёс это домой. Теперь у него новая няня, красивая и ласковая, которую обожает сестра и во всём слушается отец. Помочь могут только три женщины с фермы в конце дороги, а до неё ещё надо добежать.
+  retellings:
+    growing_up: >-
+      Рассказчик рано узнаёт, что внутри взрослые так же растеряны, как дети, и всю жизнь то забывает это, то вспоминает.
+  hooks:
+    real_scare: >-
+      Чудовище поселилось в твоём доме, готовит ужин и всем нравится. Тебе семь лет, и тебе никто не поверит.
+
+- id: geyman-skandinavskie-bogi
+  title: "Скандинавские боги"
+  author: Нил Гейман
+  year: 2017
+  original_language: en
+  genre: fantasy
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [myths]
+  tags: [joker, magic_world, timeless, funny, gripping, ends_bittersweet, easy, man_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_animal_death, note_child_death, note_sexual_content, norse_myths, retold_tale]
+  similar: [riordan-mech-leta, gasparov-zanimatelnaya-gretsiya, aberkrombi-polkorolya, tolkin-bratstvo-koltsa, pasternak-zoloto-khravna, geyman-istoriya-s-kladbishchem, lloyd-dzhons-doma-kostey]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мудрый и коварный Один, простодушный силач Тор и Локи, от которого все беды и все спасения, — герои северных мифов, пересказанных как цепочка коротких историй. Здесь объясняется, откуда у Тора молот, чем Один заплатил за знание и как боги связали волка, которого сами вырастили. Гейман держится близко к древним источникам, но говорит живо, будто у костра. Начинается всё с сотворения мира и весёлых проделок, а идёт к последней битве.
+  hooks:
+    myths: >-
+      У Тора украли молот, и вернуть его можно одним способом: надеть платье и выйти замуж за великана. Идея, разумеется, Локи.
 
 - id: ginzburg-krutoy-marshrut
   title: "Крутой маршрут"
@@ -368,6 +645,7 @@
   length: long
   main_themes: [injustice_repression]
   tags: [thinker, rebel, hard_times, past_era, real_world, last_century, dark, moving, thoughtful, ends_bittersweet, demanding, woman_lead, some_romance, niche, true_story, classic, note_persecution, note_violence, note_child_death, note_loved_one_death, note_death, note_hunger, note_illness, note_suicide, note_sexual_violence, note_abduction, note_mental_illness, stalin_terror, soviet_life, mother, books_writing]
+  similar: [solzhenitsyn-odin-den, chukovskaya-sofya-petrovna, frankl-skazat-zhizni-da, lavrenteva-survilo, rybakov-deti-arbata, yakhina-zuleykha-otkryvaet-glaza]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В 1937 году молодую преподавательницу из Казани, мать двоих сыновей, вызывают на короткий разговор, и домой она уже не возвращается. Впереди восемнадцать лет: допросы, одиночка, товарный вагон, колымский лесоповал, ссылка. Евгения Гинзбург решает всё запомнить, чтобы когда-нибудь рассказать. Держаться ей помогают стихи, которые она знает наизусть, и люди, сохранившие доброту там, где это почти невозможно.
@@ -389,6 +667,7 @@
   length: medium
   main_themes: [time_travel, magic_love]
   tags: [joker, investigation, family_home, magic_nearby, set_today, long_ago, gripping, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, enemies_to_lovers, romantic_comedy, ghosts, in_shadow, balls_manors]
+  similar: [fyoller-volshebnaya-gondola, gir-zilber, gleyzer-knizhnye-stranniki, braken-passazhirka, dabo-obruchyonnye-kholodom, garber-karaval, glison-mehanicheskiy-skarabey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     К путешествиям во времени всю жизнь готовили безупречную кузину Шарлотту, а в прошлое посреди лондонской улицы провалилась Гвендолин. Она не фехтует, не танцует менуэт и историю знает в основном по фильмам. Тайная ложа в ужасе, напарник Гидеон невыносимо высокомерен и так же невыносимо хорош собой, а мама, когда-то скрывшая настоящую дату её рождения, просит никому не доверять. Первая часть трилогии «Таймлесс».
@@ -412,6 +691,7 @@
   length: long
   main_themes: [first_love]
   tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist]
+  similar: [gir-zilber, barns-igry-naslednikov, uelch-lyubov-i-morozhenoe, grin-pust-idyot-sneg, karter-vorovskaya-semeyka, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://papmambook.ru/articles/4851
   annotation: >-
     Аттестата у семнадцатилетней Фанни нет, зато есть место практикантки в старинном швейцарском отеле и подопечные дети, которые и не думают её слушаться. Сюда, в горы, она сбежала от школьного провала и родительских упрёков. Влюбляться при такой работе решительно некогда, а поводов сразу два: хозяйский сын Бен и постоялец Тристан. Фанни посмеивается над собой, привязывается к ветшающему дому и не подозревает, что в новогоднюю ночь от неё потребуется настоящая храбрость.
@@ -424,6 +704,28 @@
     quiet_joys: >-
       За окнами валит снег, в прачечной тепло, по коридорам гуляет ничья кошка. Из этого отеля не хочется выписываться.
 
+- id: gir-zilber
+  title: "Зильбер. Первый дневник сновидений"
+  author: Керстин Гир
+  year: 2013
+  original_language: de
+  series: "Зильбер"
+  genre: fantasy
+  age: [13, 16]
+  best_age: 14
+  length: medium
+  main_themes: [magic_love, unsolved_mystery]
+  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame]
+  similar: [gir-rubinovaya-kniga, gleyzer-knizhnye-stranniki, fyoller-volshebnaya-gondola, garber-karaval, gagloev-zertsaliya-illyuzion, kagava-zheleznyy-korol]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пятнадцатилетняя Лив Зильбер в очередной раз переезжает, теперь в Лондон, к маминому жениху. Во сне она открывает зелёную дверь и застаёт на кладбище четверых главных красавцев своей новой школы за странным обрядом. Наутро выясняется, что они помнят этот сон не хуже неё. Парни уверены, что связались с демоном, и для ритуала им не хватает девушки. В демонов Лив не верит, зато обожает тайны, а один из четверых нравится ей больше, чем хотелось бы.
+  hooks:
+    magic_love: >-
+      Свидания во сне очень удобны, пока не сообразишь, что он тоже всё запомнит.
+    unsolved_mystery: >-
+      Бесконечный коридор, и за каждой дверью чей-то сон. Чтобы войти, достаточно стащить у хозяина личную вещь.
+
 - id: givargizov-zapiski-vydayushchegosya-dvoechnika
   title: "Записки выдающегося двоечника"
   author: Артур Гиваргизов
@@ -435,6 +737,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, rebel, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, niche, short_stories, absurd, satire]
+  similar: [gosinni-malysh-nikolya, kryukova-potapov-k-doske, kinni-dnevnik-slabaka, pastis-dnevnik-epik-feyl, lindo-manolito-ochkarik, koval-priklyucheniya-vasi-kurolesova]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В этой школе ещё неизвестно, кто кого больше боится и кому сильнее хочется сбежать с урока — ученикам или учителям. Двоечники здесь изобретательны, как великие учёные, родители ведут себя хуже детей, а обычный вызов к доске за полстраницы доходит до полного абсурда. Рассказы совсем короткие, написаны с невозмутимым лицом и не содержат ни грамма морали. Подходящее чтение для вечера, когда дневник лучше никому не показывать.
@@ -453,6 +756,7 @@
   length: short
   main_themes: [illness_disability, parents_conflict]
   tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, father, girls_friendship, public_shame]
+  similar: [bell-superuho, dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, uilson-saharnaya-vata, parr-tonya-glimmerdal, palasio-chudo]
   confirmed_by: library-lists
   annotation: >-
     Ровена Бэтс не может произнести ни слова и при этом болтает без умолку — руками и записками. Постоять за себя она тоже умеет: насмешник из новой школы уже узнал, какова на вкус лягушка. Бессильна Ро только перед собственным папой. Он её обожает, носит ослепительные ковбойские рубашки и поёт на людях так, что оборачивается весь австралийский городок. А ей как раз сейчас хочется выглядеть обыкновенной: кажется, у неё может появиться подруга.
@@ -475,6 +779,7 @@
   length: medium
   main_themes: [other_world, unsolved_mystery]
   tags: [dreamer, investigation, new_school_moving, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_bullying, books_writing]
+  similar: [gir-zilber, funke-chernilnoe-serdtse, fyoller-volshebnaya-gondola, rodzherson-magiya-shipov, natsukava-kot-kotoryy-lyubil-knigi, shvab-arhiv, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кто-то ворует из знаменитых книг их главные идеи, и истории, знакомые всем с детства, разваливаются на глазах. Полицию в роман не вызовешь, так что за дело берётся Эми, которая совсем недавно узнала, что умеет входить внутрь сюжета. В помощниках у неё юный Вертер, в знакомых — тигр Шерхан. А на шотландском острове, куда она возвращается со страниц, её ждут старое соперничество двух кланов, Уилл из чужого рода и опасность уже совсем не бумажная.
@@ -500,6 +805,7 @@
   length: long
   main_themes: [whodunit]
   tags: [thinker, adventurer, investigation, past_era, magic_nearby, future_science, long_ago, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_suicide_mention, note_drugs, note_abduction, note_violence, steampunk, young_detectives, egypt, warrior_girl, girls_friendship]
+  similar: [ritter-dzhekabi, springer-enola-holms, pulman-rubin-vo-mgle, maniskalko-ohota-na-dzheka-potroshitelya, straud-krichashchaya-lestnitsa, gir-rubinovaya-kniga]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Одна сначала рассуждает, другая сначала бьёт, и каждая уверена, что напарница ей только мешает. Мина приходится племянницей Шерлоку Холмсу, а мисс Стокер рождена охотиться на вампиров. Работать им выпало в Лондоне, где электричество под запретом и всё движется паром. Кто-то заманивает знатных барышень в тайное общество, помешанное на Древнем Египте, и возвращаются оттуда не все. Чтобы добраться до его главы, сыщицам придётся самим явиться на собрание.
@@ -521,6 +827,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, past_era, magic_nearby, long_ago, funny, ends_well, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_alcohol, absurd, satire]
+  similar: [bulgakov-sobache-serdtse, kafka-prevrashchenie, pelevin-zatvornik-i-shestipalyy, strugatskie-ponedelnik, chekhov-shvedskaya-spichka]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -543,6 +850,7 @@
   length: short
   main_themes: [temptation, art_music]
   tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, drawing, fame, faith]
+  similar: [uayld-portret-doriana-greya, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, gogol-nos, tolstoy-ak-upyr, bulgakov-master-i-margarita]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -571,6 +879,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, past_era, real_world, long_ago, funny, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, play, note_alcohol, note_suicide_mention, satire, lies]
+  similar: [ilf-petrov-dvenadtsat-stulev, bulgakov-sobache-serdtse, filatov-pro-fedota-streltsa, chekhov-shvedskaya-spichka, shvarts-drakon]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
@@ -593,6 +902,7 @@
   length: short
   main_themes: [poverty]
   tags: [quiet_observer, outsider, past_era, real_world, long_ago, moving, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_bullying, note_death, note_hunger, note_illness, rich_and_poor, ghosts]
+  similar: [chekhov-chelovek-v-futlyare, kafka-prevrashchenie, dostoevskiy-bednye-lyudi, gogol-nos, pushkin-povesti-belkina]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -616,6 +926,7 @@
   length: short
   main_themes: [war]
   tags: [adventurer, protector, hard_times, past_era, real_world, long_ago, dark, moving, ends_tragically, demanding, man_lead, boy_lead, some_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_child_death, note_discrimination, note_hunger, note_alcohol, note_suicide_mention, note_corporal_punishment, note_abduction, father, parent_expectations]
+  similar: [pushkin-kapitanskaya-dochka, tolstoy-ak-knyaz-serebryanyy, tolstoy-ln-khadzhi-murat, gogol-vechera-na-khutore-bliz-dikanki, voynich-ovod, skott-ayvengo]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -642,6 +953,7 @@
   length: medium
   main_themes: [myths]
   tags: [adventurer, joker, past_era, uncanny_world, magic_nearby, long_ago, funny, scary, ends_bittersweet, demanding, boy_lead, some_romance, niche, classic, school_curriculum, short_stories, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_frightening, note_discrimination, note_alcohol, note_sexual_violence, note_domestic_abuse, slavic_folklore, witches, village, winter_holidays, treasure]
+  similar: [gogol-viy, proysler-krabat, tolstoy-ak-upyr, uayld-kentervilskoe-prividenie, gromyko-o-bednom-koshchee, pushkin-povesti-belkina, zhukovskiy-svetlana]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -668,6 +980,7 @@
   length: short
   main_themes: [real_scare]
   tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, slavic_folklore, witches, monsters]
+  similar: [tolstoy-ak-upyr, gogol-vechera-na-khutore-bliz-dikanki, izmaylov-ubyr, proysler-krabat, stoker-drakula, pushkin-pikovaya-dama]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -681,6 +994,31 @@
     myths: >-
       Ведьма скачет на бурсаке над ночной степью, а нечисть посылает за тем, у кого веки опущены до самой земли.
 
+- id: golden-artas
+  title: "World of Warcraft. Артас. Восхождение Короля-лича"
+  other_titles: ["Артас. Восхождение Короля-лича"]
+  author: Кристи Голден
+  year: 2009
+  original_language: en
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [temptation]
+  tags: [protector, hard_times, journey, magic_world, timeless, dark, gripping, ends_tragically, moderate, boy_lead, man_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_war, note_sexual_content, epic_fantasy, antihero, knights, zombies, horses]
+  similar: [perumov-elfiyskiy-klinok, pekhov-kradushchiysya-v-teni, aberkrombi-polkorolya, chhugon-podnyatie-urovnya-v-odinochku, paolini-eragon, tolkin-bratstvo-koltsa, bouden-chyornyy-flag]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Принц Артас растёт любимцем Лордерона: он учится на паладина, влюблён в волшебницу Джайну и больше всего боится кого-нибудь подвести. Когда по стране расползается чума, поднимающая мёртвых, он клянётся спасти подданных любой ценой. Цена растёт с каждым шагом: сначала один город, потом собственные солдаты, потом рунный меч, ждущий его во льдах. История самого известного злодея вселенной Warcraft рассказана с детства и понятна без игры.
+  retellings:
+    temptation: >-
+      Каждый страшный шаг Артас объясняет себе заботой о других, и всё меньше остаётся тех, кто решится ему возразить.
+  hooks:
+    games: >-
+      Стратхольм, Нордскол, Ледяная Скорбь: знакомые миссии, увиденные изнутри головы принца.
+    great_evil: >-
+      Зерно в амбарах заражено, и к ночи целый город станет армией мертвецов. Что прикажет наследник?
+
 - id: golding-povelitel-mukh
   title: "Повелитель мух"
   author: Уильям Голдинг
@@ -692,6 +1030,7 @@
   length: medium
   main_themes: [peer_pressure, survival]
   tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy]
+  similar: [lukyanenko-rytsari-soroka-ostrovov, shtrasser-volna, makkorin-gde-konchaetsya-mir, oruell-skotnyy-dvor, khaynlayn-tunnel-v-nebe, shusterman-zhazhda, deshner-begushchiy-v-labirinte, king-dolgaya-progulka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     После авиакатастрофы английские школьники оказываются на райском острове, где есть фрукты, лагуна и ни одного взрослого. Они выбирают вождём Ральфа, договариваются говорить по очереди и поддерживать сигнальный костёр. Но следить за огнём скучно, а охотиться с Джеком, раскрасив лицо глиной, весело. Малыши твердят, что в чаще живёт зверь, умного Хрюшу никто не слушает, и игра в дикарей понемногу перестаёт быть игрой.
@@ -706,6 +1045,28 @@
     survival: >-
       Фруктов хватает, вода есть, хищников нет. Самое опасное на этом острове — воспитанные английские мальчики.
 
+- id: goldman-printsessa-nevesta
+  title: "Принцесса-невеста"
+  author: Уильям Голдман
+  year: 1973
+  original_language: en
+  genre: adventure
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [swashbuckling]
+  tags: [adventurer, joker, journey, magic_world, timeless, funny, gripping, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_suicide_mention, note_animal_death, note_animal_cruelty, note_alcohol, note_bullying, note_suicide, pirates, royal_court, satire, books_writing]
+  similar: [sanderson-lokon-s-izumrudnogo-morya, pratchett-strazha-strazha, bigl-posledniy-edinorog, dzhons-hodyachiy-zamok, shvarts-obyknovennoe-chudo, dyuma-tri-mushketyora]
+  confirmed_by: https://beta.livelib.ru/review/2626117-printsessanevesta-uilyam-goldman
+  annotation: >-
+    Красавица Лютик узнаёт, что её любимого Уэстли убили пираты, и соглашается выйти за принца. Перед свадьбой её похищают хитроумный сицилиец, добрый великан и испанский фехтовальщик, который много лет ищет убийцу отца. За ними по морю и отвесным утёсам гонится человек в чёрном. Автор уверяет, что всего лишь сократил старинный роман, выбросив скучные места, и то и дело влезает в рассказ с замечаниями. Верить ему нельзя ни в чём.
+  retellings:
+    first_love: >-
+      Работник с фермы на любой приказ Лютика отвечает одними и теми же словами, и она далеко не сразу понимает, что это признание.
+  hooks:
+    swashbuckling: >-
+      Два лучших фехтовальщика на свете бьются на краю пропасти, и каждый до поры скрывает, что он вообще-то не левша.
+
 - id: golitsyn-sorok-izyskateley
   title: "Сорок изыскателей"
   author: Сергей Голицын
@@ -717,6 +1078,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [thinker, adventurer, investigation, summer_holidays, real_world, last_century, warm, ends_well, moderate, man_lead, no_romance, dated, note_death, soviet_life, drawing, young_detectives, team_of_friends]
+  similar: [rybakov-kortik, kalmykov-klad-i-drugie-poleznye-iskopaemye, ivanov-ustinova-tayna-knyazheskoy-usadby, aleksin-ochen-strashnaya-istoriya, blayton-na-ostrove-sokrovishch, nestayko-toreadory-iz-vasyukovki]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Московский детский врач едет с дочкой Соней в тихий городок отдыхать, а вместо этого лезет в подземелья и ищет пропавший портрет. Кто написал загадочную картину, почему не поставил своего имени и что стало с девушкой, которая ему позировала? К поискам присоединяется целый отряд школьников, а за ним всё новые взрослые. В ход идут старые письма, кинжал и воспоминания старожилов.
@@ -735,6 +1097,7 @@
   length: short
   main_themes: [war, family_warmth]
   tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, father, parent_loss, second_world_war, soviet_life, music]
+  similar: [fonyakova-khleb-toy-zimy, likhanov-poslednie-kholoda, kolpakova-polynnaya-elka, kataev-syn-polka, kerr-rozovyy-krolik, dumbadze-ya-babushka-iliko-i-illarion]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Петин папа — дирижёр, который мечтает сочинять музыку, вечно сидит без денег и совсем не умеет думать о собственной выгоде. Семья живёт в Баку: жара, соседи, младший брат Боба, ненавистные уроки фортепиано, мамино ворчание. Петя рассказывает обо всём коротко и смешно, ещё не догадываясь, какие это счастливые дни. Потом начинается война, и папа уходит на фронт.
@@ -745,6 +1108,26 @@
       Денег вечно нет, мама ворчит, младший брат мешает, папа опять про музыку. Петя ещё не знает, что это и было счастье.
     grief: >-
       Когда человека нет рядом, вспоминаются пустяки: его словечки, привычки, домашние споры. В этих пустяках Петя и находит папину доброту, которая остаётся с ним.
+
+- id: gomperts-neponyatnoe-iskusstvo
+  title: "Непонятное искусство. От Моне до Бэнкси"
+  other_titles: ["Непонятное искусство"]
+  author: Уилл Гомперц
+  year: 2012
+  original_language: en
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [art_music]
+  tags: [rebel, dreamer, big_passion, real_world, last_century, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, note_sexual_content, note_suicide_mention, note_death, note_alcohol, note_mental_illness, drawing]
+  similar: [stoun-zhazhda-zhizni, kleon-kradi-kak-khudozhnik, kandaurova-kak-slushat-muzyku, gorder-mir-sofii]
+  confirmed_by: http://kapital-knigi.ru/reviews/idei-neponyatnogo-iskusstva/
+  annotation: >-
+    Уилл Гомперц много лет работал в лондонской галерее Тейт и знает, что думают посетители перед чёрным квадратом: я тоже так могу. Он рассказывает историю последних полутора веков искусства как цепочку ссор и дерзких выходок. Импрессионистов не берут на выставку, Дюшан покупает писсуар, Уорхол рисует банки супа. Каждое направление отвечает предыдущему, и, когда знаешь, о чём шёл спор, в музее становится гораздо интереснее.
+  hooks:
+    art_music: >-
+      В 1917 году художник зашёл в магазин сантехники и вышел с самым влиятельным произведением века. Почему это не просто розыгрыш?
 
 - id: goncharov-obyknovennaya-istoriya
   title: "Обыкновенная история"
@@ -757,6 +1140,7 @@
   length: long
   main_themes: [growing_up]
   tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, books_writing, breakup, failure]
+  similar: [turgenev-ottsy-i-deti, dikkens-bolshie-nadezhdy, pushkin-evgeniy-onegin, chekhov-moya-zhizn, kronin-tsitadel]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -782,6 +1166,7 @@
   length: medium
   main_themes: [grief, big_questions]
   tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, father, parent_loss, philosophy]
+  similar: [shmitt-oskar-i-rozovaya-dama, levi-pokhititel-teney, kavamura-esli-vse-koshki-v-mire-ischeznut, ness-golos-monstra, daveniya-belaya-kak-moloko, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Пятнадцатилетний Георг получает письмо от отца, который умер одиннадцать лет назад: всё это время оно пролежало за обивкой детской коляски. Отец рассказывает, как однажды в трамвае в Осло увидел девушку с огромным пакетом апельсинов, рассыпал их и потом искал её по городу, строя самые нелепые догадки. Зачем-то он спрашивает и о телескопе «Хаббл». А под конец приберегает вопрос, на который сыну придётся ответить всерьёз.
@@ -804,6 +1189,7 @@
   length: long
   main_themes: [big_questions]
   tags: [thinker, investigation, magic_nearby, last_century, thoughtful, twist, ends_bittersweet, demanding, girl_lead, no_romance, niche, popular_science, note_death, note_sexual_content, note_suicide_mention, philosophy, greek_myths, literary_puzzle]
+  similar: [gasparov-zanimatelnaya-gretsiya, gesse-siddkhartkha, khoking-kratkie-otvety, avreliy-naedine-s-soboy, pelevin-zatvornik-i-shestipalyy, frankl-skazat-zhizni-da]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В почтовом ящике четырнадцатилетней Софии лежит конверт без марки, а в нём один-единственный вопрос — кто она такая. Так начинается курс философии, который ведёт для норвежской школьницы таинственный незнакомец, — от первых греков до XX века. Одновременно приходят открытки для какой-то Хильды, почему-то на адрес Софии, и вокруг творится всё больше невозможного. Чтобы понять, что происходит с её собственной жизнью, Софии понадобятся и Платон, и Декарт, и Беркли.
@@ -824,6 +1210,7 @@
   length: short
   main_themes: [being_different]
   tags: [dreamer, outsider, past_era, magic_nearby, long_ago, funny, thoughtful, moving, ends_bittersweet, moderate, man_lead, some_romance, niche, note_suicide, satire, retold_tale, lies]
+  similar: [shvarts-obyknovennoe-chudo, rostan-sirano-de-berzherak, kalvino-baron-na-dereve, shou-pigmalion, filatov-pro-fedota-streltsa, bulgakov-master-i-margarita]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Барон Мюнхгаузен никогда не лжёт — именно этого ему и не могут простить. Он вносит подвиг в распорядок дня, водит знакомство с Шекспиром и дарит родному городу лишний день, тридцать второе мая. Но чтобы жениться на любимой Марте, барону нужно письменно признать, что всё это выдумки и он такой же, как все. Остроумная и грустная киноповесть, в которой уступить уговаривают самые близкие.
@@ -832,6 +1219,28 @@
       Город согласен любить Мюнхгаузена при одном условии: пусть распишется, что он как все. Барон честно пробует и едва не перестаёт быть собой.
     self_acceptance: >-
       Над бароном смеётся весь город, и стать обыкновенным было бы куда удобнее. Но чужая жизнь жмёт: дышится ему только тогда, когда он рискует быть смешным.
+
+- id: gorkavyy-astrovityanka
+  title: "Астровитянка"
+  author: Ник Горькавый
+  year: 2008
+  original_language: ru
+  series: "Астровитянка"
+  genre: science_fiction
+  age: [12, 16]
+  best_age: 14
+  length: long
+  main_themes: [space, science]
+  tags: [thinker, outsider, school_life, new_school_moving, future_science, set_in_future, gripping, inspiring, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, maths_physics, gifted, boarding_school, mobility]
+  similar: [kard-igra-endera, sanderson-ustremlyonnaya-v-nebo, lukyanenko-tantsy-na-snegu, khaynlayn-grazhdanin-galaktiki, veyer-proekt-ave-mariya, azimov-professiya]
+  confirmed_by: https://github.com/detcorpus/detcorpus-build
+  annotation: >-
+    Никки выросла одна на астероиде: после крушения, в котором погибли родители, её воспитал корабельный компьютер. Спасённая через десять лет, она передвигается в коляске, не знает приличий и разбирается в физике лучше профессоров. Девочка поступает в самый престижный колледж Луны, где учатся наследники богатейших династий. У неё появляются первые друзья и первые соперники, а тот, кто устроил давнюю катастрофу, намерен избавиться от свидетельницы.
+  hooks:
+    space: >-
+      Школа с башнями, орденами и полётами на крыльях, только стоит она на Луне и вместо заклинаний здесь физика.
+    science: >-
+      Из любой ловушки Никки выбирается расчётом, и расчёт этот можно проверить: книгу написал астрофизик.
 
 - id: gorkiy-detstvo
   title: "Детство"
@@ -844,6 +1253,7 @@
   length: medium
   main_themes: [unsafe_home]
   tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, grandparents, parent_loss, step_parent]
+  similar: [rasputin-uroki-frantsuzskogo, korolenko-v-durnom-obshchestve, tolstoy-ln-detstvo, dubov-beglets, kronin-yunye-gody, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -869,6 +1279,7 @@
   length: short
   main_themes: [big_questions]
   tags: [protector, rebel, past_era, real_world, magic_world, long_ago, thoughtful, ends_tragically, demanding, woman_lead, boy_lead, some_romance, dated, classic, school_curriculum, note_death, note_child_death, note_violence, note_suicide, note_sexual_content, philosophy]
+  similar: [lermontov-mtsyri, bakh-chayka-dzhonatan-livingston, kuprin-olesya, koelo-alkhimik, steynbek-zhemchuzhina]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -891,6 +1302,7 @@
   length: medium
   main_themes: [thriller]
   tags: [adventurer, investigation, real_world, set_today, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, spies, inventions]
+  similar: [markmor-novobranets, kolfer-artemis-faul, leyn-oblako-smerti, lyu-betmen-nochnoy-brodyaga, chayld-posmotri-mne-v-glaza, lor-ya-chetvyortyy, poznanski-ereb]
   confirmed_by: https://beta.livelib.ru/review/5334091-gromoboj-entoni-gorovits
   annotation: >-
     Йо-йо, игровая приставка и крем от прыщей, разъедающий металл, — вот и всё снаряжение самого юного агента британской разведки. Алекс Райдер в шпионы не просился: после гибели дяди его попросту шантажом загнали в лагерь спецназа. Теперь под чужим именем он гостит у богача, который решил осчастливить английские школы бесплатными компьютерами. До их торжественного включения несколько дней, и надо понять, что такого успел увидеть на этом заводе дядя.
@@ -909,6 +1321,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, school_life, family_home, among_friends, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, short_stories, note_alcohol, team_of_friends]
+  similar: [lindo-manolito-ochkarik, arru-vino-omlet-s-sakharom, kinni-dnevnik-slabaka, parr-vafelnoe-serdtse, abgaryan-manyunya, givargizov-zapiski-vydayushchegosya-dvoechnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сфотографировать этот класс невозможно: один всё время жуёт, другой раздаёт тумаки, третий явился в костюме марсианина, а отличника нельзя стукнуть, потому что он в очках. Французский школьник Николя честно рассказывает, как они с друзьями встречали инспектора, играли в футбол и покупали маме букет. Намерения у всех самые лучшие, и совершенно непонятно, отчего взрослые потом так странно выглядят. Чем старше читатель, тем смешнее ему родители и учителя.
@@ -928,6 +1341,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [joker, thinker, investigation, among_friends, real_world, set_today, gripping, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_none, ciphers, books_writing, team_of_friends]
+  similar: [styuart-taynoe-obshchestvo-benedikta, dal-charli-i-shokoladnaya-fabrika, guterson-tayna-otelya-zimniy-dom, mur-klyuchi-ot-vremeni, chayld-posmotri-mne-v-glaza, konigsburg-iz-arhiva-missis-frankvayler, zhvalevskiy-smert-mertvym-dusham]
   confirmed_by: https://careerpress.ru/review/305
   annotation: >-
     Кайл читать не любит, и очень зря: в главной игре его жизни чуть ли не каждая подсказка спрятана в книге. Игровым полем служит целая библиотека с голограммами, построенная чудаком Лимончелло, а задача — за сутки выбраться из неё не через входную дверь. Участников двенадцать, и один из них готов льстить и жульничать ради победы. Кайл делает ставку на другое: зовёт в команду тех, кто знает больше него, даже если приз придётся делить.
@@ -937,6 +1351,50 @@
   hooks:
     unsolved_mystery: >-
       Двенадцать школьников заперты в библиотеке, которую построил изобретатель игр. Выход зашифрован в ребусах, и решать их можно наперегонки с героями.
+
+- id: grann-veydzher
+  title: "Вейджер"
+  other_titles: ["Вейджер. Реальная история о кораблекрушении, мятеже и убийстве"]
+  author: Дэвид Гранн
+  year: 2023
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [survival, swashbuckling]
+  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_child_death, note_violence, note_hunger, note_illness, note_animal_death, note_war, note_abduction, note_discrimination, note_persecution, note_alcohol, sea, desert_island]
+  similar: [lansing-liderstvo-vo-ldakh, saydz-tsarstvo-lda, krakauer-v-razrezhennom-vozdukhe, london-morskoy-volk, obrayan-komandir-i-shturman, tyorton-dyavol-i-tyomnaya-voda, golding-povelitel-mukh]
+  confirmed_by: https://beta.livelib.ru/work/1013149153/reviews-the-wager-a-tale-of-shipwreck-mutiny-and-murder-devid-grann
+  annotation: >-
+    В 1740 году британский военный корабль «Вейджер» уходит на охоту за испанским галеоном с серебром и разбивается у берегов Патагонии. На голом острове под вечным дождём капитан Чип требует повиновения, канонир Балкли собирает недовольных, а юный мичман Джон Байрон не знает, к кому примкнуть. Уцелевшие доберутся до Англии порознь и расскажут разное. Гранн сличает судовые журналы и дневники: от того, чьей версии поверят, зависит, кого повесят.
+  hooks:
+    survival: >-
+      После цинги и мыса Горн им достаётся остров, где из еды водоросли да дикий сельдерей. Сколько недель продержится флотская дисциплина?
+    swashbuckling: >-
+      Секретный приказ, галеон с сокровищами, мятеж и трибунал: всё как в пиратском романе, только на каждую сцену есть документ.
+
+- id: grant-dvor-chudes
+  title: "Двор чудес"
+  author: Кестер Грант
+  year: 2020
+  original_language: en
+  genre: adventure
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue]
+  tags: [protector, adventurer, on_their_own, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_domestic_abuse, note_drugs, note_abduction, note_hunger, note_alcohol, heist, mafia, royal_court, rich_and_poor]
+  similar: [maas-steklyannyy-tron, sanderson-pepel-i-stal, tahir-ugolyok-v-peple, gyugo-otverzhennye, biti-krov-i-lunnyy-svet]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    В Париже, где революция провалилась, ночным городом правят девять преступных гильдий. Нина ещё девочкой вступает в Гильдию воров, чтобы спасти сестру, которую отец продал работорговцу по прозвищу Тигр. Она способна пробраться куда угодно, хоть в спальню наследника престола, хоть в самую страшную тюрьму. Когда Тигр кладёт глаз и на её названую сестру, Нина решает столкнуть гильдии между собой. Герои позаимствованы из «Отверженных» Гюго.
+  retellings:
+    siblings: >-
+      У Нины две сестры, родная и названая, и страшнее любого врага вопрос, можно ли спасать одну ценой другой.
+  hooks:
+    intrigue: >-
+      Вступительный взнос в гильдию: камень с шеи спящего принца. Дальше задания будут потруднее.
 
 - id: greve-meto-dom
   title: "Мето. Дом"
@@ -951,6 +1409,7 @@
   length: medium
   main_themes: [against_the_system]
   tags: [rebel, thinker, school_life, investigation, future_science, last_century, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_corporal_punishment, note_violence, note_abduction, boarding_school, team_of_friends]
+  similar: [deshner-begushchiy-v-labirinte, louri-dayushchiy, murleva-zimnyaya-bitva, lukyanenko-rytsari-soroka-ostrovov, dyupro-gorod-ember, morskhyoys-teni-radovara]
   confirmed_by: http://www.litblog.ru/meto-dom/
   annotation: >-
     Однажды кровать под Мето треснет, и это будет приговор: тех, кто перерос свою постель, уводят неизвестно куда. До сих пор он жил как все здешние мальчики — ел по команде, слушался надзирателей Цезарей, отсиживал за провинности в холодильнике и не помнил, откуда попал на этот остров. Но он растёт, и терять уже почти нечего. Мето принимается выяснять, кому и зачем нужен такой Дом, и осторожно ищет среди товарищей тех, кто не донесёт.
@@ -959,6 +1418,28 @@
       Шестьдесят четыре мальчика едят по счёту, за провинность сидят в холодильнике и больше всего боятся вырасти. Один начинает задавать вопросы.
     unsolved_mystery: >-
       Кто ходит по Дому ночью, пока все спят, и куда уводят выросших? Чтобы узнать, Мето для начала надо не заснуть.
+
+- id: grey-govoryashchiy-s-voronami
+  title: "Говорящий-с-воронами"
+  author: Джейкоб Грей
+  year: 2015
+  original_language: en
+  series: "Бестии"
+  genre: fantasy
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [special_gift]
+  tags: [outsider, on_their_own, animals_nature, uncanny_world, set_today, gripping, dark, scary, ends_well, easy, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, note_frightening, note_hunger, wild_animals, superheroes, afterlife]
+  similar: [brandis-prevrashchenie-karaga, bitti-serafina-i-chyornyy-plashch, lendi-syshchik-skelet, shen-tsirk-urodov, geyman-istoriya-s-kladbishchem, dileyni-uchenik-vedmaka]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Тринадцатилетний Кар живёт в гнезде в заброшенном парке и разговаривает только с воронами. Каждую ночь ему снится, как родители выталкивают его из окна, а птицы подхватывают. Когда из городской тюрьмы бегут трое преступников, он спасает её начальника и знакомится с его дочерью Лидией. Выясняется, что Кар такой не один: есть повелители собак, змей и тараканов. Беглецы хотят вернуть из Земли мёртвых самого страшного, хозяина пауков.
+  hooks:
+    special_gift: >-
+      В этом городе у каждой твари есть свой человек. Кару достались вороны, и стая может поднять его в небо.
+    great_evil: >-
+      На месте каждого преступления остаётся знак паука, тот самый, что снится Кару с пяти лет.
 
 - id: griboedov-gore-ot-uma
   title: "Горе от ума"
@@ -971,6 +1452,7 @@
   length: short
   main_themes: [being_different, heartbreak]
   tags: [rebel, thinker, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, demanding, boy_lead, much_romance, dated, school_curriculum, play, classic, note_none, satire, public_shame, unrequited_love, love_triangle, balls_manors]
+  similar: [gogol-revizor, pushkin-evgeniy-onegin, gorin-tot-samyy-myunkhgauzen, rostan-sirano-de-berzherak, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
@@ -996,6 +1478,7 @@
   length: short
   main_themes: [orphan_adoption]
   tags: [quiet_observer, past_era, big_passion, real_world, long_ago, moving, dark, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_hunger, note_neglect, theatre_film, rich_and_poor]
+  similar: [korolenko-v-durnom-obshchestve, malo-bez-semi, andreev-petka-na-dache, chekhov-kashtanka, doerti-deti-ulits, svirskiy-ryzhik]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1003,6 +1486,28 @@
   retellings:
     orphan_adoption: >-
       У Пети нет никого, кто имел бы право сказать акробату, что так нельзя. Жалости украдкой ребёнку мало: ему нужен взрослый, готовый вступиться.
+
+- id: grills-gryaz-pot-i-slezy
+  title: "Грязь, пот и слёзы"
+  author: Беар Гриллс
+  year: 2011
+  original_language: en
+  genre: memoir
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [survival]
+  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, mountains, failure, wilderness, father, faith]
+  similar: [krakauer-v-razrezhennom-vozdukhe, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, khedfild-rukovodstvo-astronavta, bombar-za-bortom-po-svoey-vole, ibragimovich-ya-zlatan]
+  confirmed_by: https://bgryllsshop.ru/snaryazhenie/snaryazhenie-beara-grillsa/knigi-beara-grillsa/kniga-bear-grylls
+  annotation: >-
+    Беар Гриллс, ведущий передачи «Выжить любой ценой», рассказывает, что с ним было до телевидения. Мальчишкой он лазает с отцом по скалам острова Уайт, в закрытой школе по ночам забирается на крыши, потом идёт на отбор в британский спецназ, где отсеивают почти всех. Неудачный прыжок с парашютом ломает ему позвоночник, и, лёжа в корсете, он смотрит на фотографию Эвереста. Главы короткие, по три-четыре страницы, и почти в каждой что-нибудь случается.
+  retellings:
+    fear_courage: >-
+      Гриллс признаётся, что боялся, отставал и с первого раза отбор провалил. Весь его секрет в том, что он пришёл второй раз.
+  hooks:
+    survival: >-
+      Ночной марш по горам Уэльса, порванный купол над Африкой, трещина в леднике Эвереста. Всё это автор успел до двадцати четырёх лет.
 
 - id: grin-alye-parusa
   title: "Алые паруса"
@@ -1015,6 +1520,7 @@
   length: short
   main_themes: [first_love, being_different]
   tags: [dreamer, outsider, family_home, journey, real_world, timeless, warm, inspiring, ends_well, demanding, girl_lead, boy_lead, much_romance, niche, classic, school_curriculum, note_bullying, note_loved_one_death, note_death, note_alcohol, note_sexual_violence, sea, father]
+  similar: [belyaev-chelovek-amfibiya, fraerman-dikaya-sobaka-dingo, uebster-dlinnonogiy-dyadyushka, sent-ekzyuperi-malenkiy-prints, shvarts-obyknovennoe-chudo, grin-begushchaya-po-volnam]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1040,6 +1546,7 @@
   length: medium
   main_themes: [unsolved_mystery, first_love]
   tags: [dreamer, journey, magic_nearby, timeless, thoughtful, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_alcohol, note_sexual_violence, sea, magical_realism, love_triangle, literary_puzzle]
+  similar: [grin-alye-parusa, dostoevskiy-belye-nochi, kuprin-olesya, dyachenko-ritual, london-morskoy-volk, safon-ten-vetra]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -1062,6 +1569,7 @@
   length: medium
   main_themes: [first_love, unsolved_mystery]
   tags: [quiet_observer, thinker, investigation, journey, among_friends, real_world, set_today, funny, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, much_romance, teen_favourite, note_suicide, note_death, note_alcohol, note_sexual_content, note_profanity, note_bullying, road_trip, runaway, team_of_friends]
+  similar: [zusak-ya-poslannik, metson-kogda-ty-ushla, lokhart-vinovata-lozh, yun-solntse-tozhe-zvezda, zappia-ya-tebya-vydumala, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Одноклассники готовятся к выпускному, а примерный Квентин вчитывается в Уитмена и бродит по заброшенным домам вокруг Орландо. Строчки в книге отметила соседка Марго, школьная легенда, которая пропала из дома, — и он боится найти её слишком поздно. Перед её исчезновением они всю ночь колесили по городу, мстя её обидчикам, и Квентин решил, что теперь всё будет иначе. Он думает о ней с детства. Тем удивительнее, что он не знал даже, какую музыку она слушает.
@@ -1087,6 +1595,7 @@
   length: medium
   main_themes: [anxiety]
   tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, girls_friendship, parent_loss, mind, rich_and_poor]
+  similar: [zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, kinsella-v-poiskah-odri, shusterman-bezdna-chellendzhera, dotsuk-golos, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Аза не может поцеловать парня, который ей нравится, не подумав о миллионах чужих микробов. Такая мысль закручивается спиралью и не отпускает часами, хотя Аза прекрасно понимает, как это выглядит со стороны. С парнем тоже непросто: его отец-миллиардер скрылся от полиции, и возобновить детское знакомство её уговорила подруга Дейзи — ради награды за сведения о беглеце. Но больше чужой тайны Азу занимает, кто хозяин в её голове. Автор знает это расстройство по себе.
@@ -1109,6 +1618,7 @@
   length: medium
   main_themes: [injustice_repression]
   tags: [dreamer, protector, on_their_own, real_world, timeless, moving, dark, ends_tragically, demanding, boy_lead, some_romance, dated, classic, note_death, note_violence, note_alcohol, note_suicide_mention, note_illness, note_neglect, note_abduction, father, drinking_parent, rich_and_poor]
+  similar: [dyuma-graf-monte-kristo, grin-begushchaya-po-volnam, voynich-ovod, dikkens-bolshie-nadezhdy, safon-ten-vetra]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1130,6 +1640,7 @@
   length: medium
   main_themes: [siblings]
   tags: [dreamer, outsider, family_home, real_world, last_century, dark, ends_well, demanding, girl_lead, woman_lead, some_romance, dated, note_suicide, note_death, note_illness, note_violence, note_domestic_abuse, in_shadow, visible_difference]
+  similar: [grin-begushchaya-po-volnam, dyumorye-rebekka, kollinz-zhenshchina-v-belom, setterfild-trinadtsataya-skazka, uayld-portret-doriana-greya]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1139,6 +1650,49 @@
       Джесси тянется к сестре, а та не может простить ей красоты. Вины Джесси тут нет: чужую ненависть не всегда можно вылечить лаской, и беречь себя позволено даже от родных.
     rivalry: >-
       Моргиана ведёт состязание, в котором сестра и не думает участвовать. Каждая чужая улыбка идёт у неё в счёт обид, и на собственную жизнь уже не остаётся сил.
+
+- id: grin-mnogochislennye-kateriny
+  title: "Многочисленные Катерины"
+  author: Джон Грин
+  year: 2006
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [heartbreak]
+  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, note_profanity, breakup, gifted, maths_physics, road_trip]
+  similar: [grin-bumazhnye-goroda, zusak-ya-poslannik, kalberak-venetsiya-ne-v-italii, simsion-proekt-rozi, hornbi-slem]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Вундеркинда Колина бросали девятнадцать раз, и каждый раз девушку звали Катериной. После очередного разрыва друг Хасан поднимает его с ковра и увозит куда глаза глядят. Дорога кончается в крошечном городке в Теннесси, где им предлагают записывать воспоминания старожилов. Колин, который боится, что так и не вырастет в гения, берётся вывести формулу, предсказывающую конец любого романа. Помогает ему местная девушка, и зовут её Линдси.
+  retellings:
+    heartbreak: >-
+      Колин строит графики, чтобы понять, почему его бросили. Прошлое в формулу кое-как укладывается, а будущее, к счастью, отказывается.
+    self_acceptance: >-
+      Если тебя с двух лет называют одарённым, легко решить, что без великого открытия ты никто. Друзья Колина обходятся без его открытий.
+
+- id: grin-pust-idyot-sneg
+  title: "Пусть идёт снег"
+  author: Джон Грин, Морин Джонсон, Лорен Миракл
+  year: 2008
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [first_love]
+  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, winter_holidays, romantic_comedy, breakup]
+  similar: [elston-10-svidaniy-vslepuyu, gir-zamok-v-oblakakh, han-vsem-parnyam, perkins-anna-i-frantsuzskiy-potseluy, uest-ryadom-s-toboy]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В сочельник маленький американский городок накрывает небывалая метель, и за сутки в нём случаются три истории любви. Девушка выбирается из застрявшего поезда и попадает на праздник в чужую семью. Трое друзей пробиваются сквозь сугробы в вафельную, и двое из них вдруг смотрят друг на друга по-новому. Бариста оплакивает разрыв, в котором сама виновата, и забывает забрать для подруги карликового поросёнка. Все дороги ведут в одну кофейню.
+  retellings:
+    heartbreak: >-
+      Идеальному парню некогда говорить с тобой, даже когда ты застряла в снегах. Героиня первой истории наконец перестаёт его оправдывать.
+  hooks:
+    first_love: >-
+      Поезд в сугробе, вафельная, полная чирлидерш, и один крошечный поросёнок: метель сводит тех, кто в ясную погоду прошёл бы мимо.
 
 - id: grin-vinovaty-zvezdy
   title: "Виноваты звёзды"
@@ -1151,6 +1705,7 @@
   length: medium
   main_themes: [first_love, illness_disability]
   tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, books_writing, friend_loss, mobility]
+  similar: [yun-ves-etot-mir, sumino-khochu-sest-tvoyu-podzheludochnuyu, forman-esli-ya-ostanus, sparks-speshi-lyubit, kuk-polnochnoe-solntse, betts-zak-i-miya, daveniya-belaya-kak-moloko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Шестнадцатилетняя Хейзел всюду возит за собой кислородный баллон и старается ни с кем не сближаться, чтобы потом по ней меньше горевали. Но в группе поддержки для больных раком на неё в упор смотрит Огастус — бывший баскетболист с протезом и невыносимым обаянием. Она даёт ему любимый роман, оборванный на полуслове. Он находит способ отвезти её в Амстердам, к автору-затворнику, и спросить, что было дальше. Шутят здесь не реже, чем плачут.
@@ -1173,6 +1728,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [thinker, dreamer, investigation, summer_holidays, uncanny_world, last_century, thoughtful, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_suicide_mention, young_detectives, egypt, chess, small_town, treasure]
+  similar: [milford-dom-iz-zelyonogo-stekla, safon-vladyka-tumana, robinson-marni, pirs-tom-i-polnochnyy-sad, sted-kogda-my-vstretimsya, harding-derevo-lzhi]
   confirmed_by: library-lists
   annotation: >-
     Трое друзей всего лишь согласились поливать цветы в пустой усадьбе — но один цветок упрямо поворачивает листья к лестнице, а в доме звонит телефон. Незнакомая старушка предлагает Давиду сыграть в шахматы, и её ходы оборачиваются подсказками. Так Давид, Анника и Юнас с его вечным магнитофоном находят письма XVIII века: в них несчастная любовь, ученик Линнея и египетская статуя, будто бы приносящая беду. Возможно, она до сих пор спрятана в их шведской деревне.
@@ -1192,6 +1748,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, protector, investigation, big_passion, real_world, set_today, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_death, note_alcohol, young_detectives, refugees, gifted]
+  similar: [leyn-oblako-smerti, gorovits-gromoboy, terneydzh-trizhdy-vezuchaya, tompson-malchik-zolotaya-rybka, nekrasov-blin-i-zelyonaya-makaka, chudakova-dela-i-uzhasy-zheni-osinkinoy]
   annotation: >-
     Тео дал слово молчать, и из-за этого слова убийца может остаться безнаказанным. Свидетель живёт в стране нелегально и боится полиции, зато доверился ему, тринадцатилетнему сыну двух юристов. До сих пор Тео решал задачи попроще: объяснял одноклассникам их права и мечтал когда-нибудь выступать в суде. Теперь процесс, за которым следит весь город, идёт к концу, а ни в одном законе не написано, как спасти правосудие и не предать человека.
   retellings:
@@ -1202,6 +1759,48 @@
       Улик нет, и обвиняемого в убийстве вот-вот оправдают. О единственном свидетеле знает только тринадцатилетний Тео, и он обещал молчать.
     real_work: >-
       Как допрашивают свидетелей, зачем нужны присяжные и что может судья: процесс глазами мальчишки, который бегает в суд, как другие на стадион.
+
+- id: grishkovets-kak-ya-syel-sobaku
+  title: "Как я съел собаку"
+  author: Евгений Гришковец
+  year: 1998
+  original_language: ru
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: short
+  main_themes: [growing_up]
+  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life]
+  similar: [sanaev-pokhoronite-menya-za-plintusom, selindzher-nad-propastyu-vo-rzhi, iskander-detstvo-chika, nikulin-pochti-seryozno, okudzhava-bud-zdorov-shkolyar]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Рассказчик вспоминает, как его, домашнего сибирского мальчика, везли через всю страну служить на Тихоокеанский флот. Он сбивается, подбирает слова и перескакивает с острова Русский на детство: тёмное зимнее утро, дорога в школу, мультфильмы, которых так ждёшь. Из смешных и нелепых подробностей складывается история о том, как человек три года мечтал вернуться домой, а вернулся кто-то другой. Монолог, с которого началась известность Гришковца.
+  retellings:
+    growing_up: >-
+      Дом стоит где стоял, и мама ждёт, только того мальчика, которого она провожала, больше нет. Об этом и смешно, и больно рассказывать.
+
+- id: grogen-marli-i-my
+  title: "Марли и мы"
+  other_titles: ["Марли и я", "Марли и я: жизнь с самой ужасной собакой в мире"]
+  author: Джон Грогэн
+  year: 2005
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [animal_friend]
+  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, dogs, pet_loss, new_baby]
+  similar: [bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, arikava-khroniki-stranstvuyushchego-kota]
+  confirmed_by: https://beta.livelib.ru/review/84112-marli-i-my-dzhon-grogen
+  annotation: >-
+    Молодожёны Джон и Дженни берут щенка лабрадора, и из него вырастает Марли — сорок с лишним килограммов слюнявого восторга. Он глотает украшения, крушит гараж во время грозы и с позором вылетает из собачьей школы. Семья переезжает, в ней рождаются дети, случаются беды, и всякий раз невозможный пёс оказывается рядом. Американский журналист вспоминает все тринадцать лет с ним, от первой сгрызенной вещи до собачьей старости.
+  retellings:
+    grief: >-
+      Собачий век короче нашего, и Джон не стесняется признать, что о псе можно горевать как о родном человеке.
+  hooks:
+    animal_friend: >-
+      Исключён из школы дрессировки, съел золотую цепочку, уволок столик уличного кафе — и ни на какую другую собаку хозяева его бы не променяли.
 
 - id: gromova-sakharnyy-rebenok
   title: "Сахарный ребёнок"
@@ -1214,6 +1813,7 @@
   length: medium
   main_themes: [injustice_repression]
   tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, stalin_terror, mother, soviet_life, second_world_war]
+  similar: [kolpakova-polynnaya-elka, elchin-stalinskiy-nos, yakovleva-deti-vorona, tor-ostrov-v-more, brushteyn-doroga-ukhodit-v-dal, kozyreva-devochka-pered-dveryu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У маленькой Эли были московская квартира, сказки и весёлые игры с родителями — а потом папу арестовали, и они с мамой оказались за колючей проволокой в киргизской степи. Дальше будут скитания без жилья и работы, чужой язык, война и люди, которые не побоятся открыть дверь ссыльным. Киргизы прозовут светленькую девочку кант бала — сахарный ребёнок. Повесть записана по воспоминаниям Стеллы Нудольской и вышла на удивление светлой.
@@ -1224,6 +1824,51 @@
       По бумагам Эля — дочь врага народа, а для соседей-киргизов она сахарный ребёнок. Всегда находятся люди, которые верят своим глазам больше, чем ярлыку.
     family_warmth: >-
       Даже в яме посреди степи мама находит для Эли песню и сказку. Этого домашнего запаса дочке хватит на всю жизнь.
+
+- id: gromyko-god-krysy-vidunya
+  title: "Год Крысы. Видунья"
+  author: Ольга Громыко
+  year: 2009
+  original_language: ru
+  series: "Год Крысы"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [quest]
+  tags: [dreamer, outsider, journey, among_friends, magic_world, timeless, funny, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, sure_hit, note_death, note_violence, note_alcohol, note_discrimination, note_neglect, note_domestic_abuse, note_sexual_violence, note_animal_death, note_animal_cruelty, note_corporal_punishment, team_of_friends, antihero, village, step_parent]
+  similar: [gromyko-vernye-vragi, dyachenko-shram, pekhov-kradushchiysya-v-teni, hasekura-volchitsa-i-pryanosti, sanderson-lokon-s-izumrudnogo-morya, pratchett-mor-uchenik-smerti]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Рыску, нелюбимую падчерицу, ещё ребёнком отдали батрачить на хутор. У неё есть один друг, воришка Жар, и слабый дар угадывать, как повернётся судьба. Подросшая Рыска сбегает, прихватив корову, и подбирает на дороге крысу, которая оказывается Альком — знатным, ядовитым на язык чужеземцем, не прошедшим обряд посвящения в путники. Он обещает сто золотых за помощь. Троица пускается в путь по стране, где ездят верхом на коровах и снова пахнет войной.
+  retellings:
+    friendship: >-
+      Трое спутников не сходятся ни в чём, от манер до совести, и всё же раз за разом возвращаются вытаскивать друг друга из беды.
+  hooks:
+    quest: >-
+      Честная до нелепости девушка, вор и надменный аристократ, который то и дело становится крысой. Транспорт — корова.
+
+- id: gromyko-o-bednom-koshchee
+  title: "О бедном Кощее замолвите слово"
+  author: Ольга Громыко
+  year: 2003
+  original_language: ru
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: short
+  main_themes: [magic_love, myths]
+  tags: [thinker, rebel, family_home, magic_world, timeless, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, slavic_folklore, retold_tale, enemies_to_lovers, romantic_comedy]
+  similar: [belyanin-taynyy-sysk-tsarya-gorokha, dyachenko-ritual, dzhons-hodyachiy-zamok, gromyko-professiya-vedma, filatov-pro-fedota-streltsa, uspenskiy-tam-gde-nas-net]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Василису Премудрую, одну из многочисленных царских дочек, выдают за Кощея Бессмертного. Прежние его жёны долго не жили, так что невеста готовится к худшему и твёрдо намерена испортить супругу жизнь. Но злодей из сказок оказывается усталым, замкнутым чародеем, которого любят домочадцы, а в гибели его жён слишком много странного. Василиса берётся выяснить, кому выгодно Кощеево вдовство. Озорная повесть, написанная сказочным говорком.
+  hooks:
+    magic_love: >-
+      Выйти за главного сказочного злодея — ещё полбеды. Беда, когда начинаешь волноваться, отчего он так поздно не едет домой.
+    myths: >-
+      Кощей, Василиса, добры молодцы: все знакомы тебе с детства, только сказки, похоже, сильно переврали, кто из них чего стоит.
 
 - id: gromyko-professiya-vedma
   title: "Профессия: ведьма"
@@ -1237,6 +1882,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [joker, adventurer, investigation, magic_world, timeless, funny, gripping, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_alcohol, witches, vampires, slavic_folklore, warrior_girl, satire]
+  similar: [gromyko-vernye-vragi, belyanin-taynyy-sysk-tsarya-gorokha, novik-pervyy-urok-sholomanchi, pratchett-mor-uchenik-smerti, rodzherson-magiya-shipov, dashkevich-graf-averin, kozinaki-avdyukhina-yarilina-rukopis]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В долине вампиров один за другим погибли опытные маги, и разбираться туда посылают рыжую студентку. Вольха Редная учится на боевого чародея, остра на язык и запаслась чесноком. Однако Догева оказывается мирным краем, а её Повелитель Лён, читающий мысли, — отличным собеседником и товарищем по проделкам. Почти всё, что люди пишут о вампирах, выходит чепухой. Вот только чудовище существует на самом деле, и из-за него вот-вот начнётся война.
@@ -1263,6 +1909,7 @@
   length: long
   main_themes: [space, comic_trouble]
   tags: [joker, outsider, journey, among_friends, future_science, set_in_future, funny, warm, gripping, ends_well, moderate, man_lead, no_romance, sure_hit, note_alcohol, note_violence, note_death, team_of_friends, pirates, biology]
+  similar: [uells-otkaz-vseh-sistem, adams-avtostopom-po-galaktike, gromyko-professiya-vedma, teylor-my-legion-my-bob, shekli-bilet-na-planetu-tranay, saymak-zapovednik-goblinov, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отставной космодесантник Станислав наутро после посиделок с другом узнаёт, что стал капитаном и должен везти биологов на далёкую планету. Экипаж набран в спешке, корабль видал виды, а по соседству с лагерем обосновались пираты, которым учёные страшно мешают. В придачу капитан подозревает, что кто-то на борту — боевой киборг, а киборгов он терпеть не может. Недоразумения множатся, и случайные люди незаметно превращаются в команду.
@@ -1273,6 +1920,30 @@
       Пираты изо всех сил выживают с планеты мирных биологов, а те в своей неразберихе этого попросту не замечают.
     robots: >-
       Один из команды — боевой киборг. Капитан ищет его по странностям, но странные тут решительно все.
+
+- id: gromyko-vernye-vragi
+  title: "Верные враги"
+  author: Ольга Громыко
+  year: 2005
+  original_language: ru
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [quest]
+  tags: [rebel, joker, journey, magic_world, timeless, gripping, funny, moving, ends_well, moderate, woman_lead, creature_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_illness, note_discrimination, note_sexual_content, note_loved_one_death, note_animal_death, note_child_death, werewolves, dragons, enemies_to_lovers, warrior_girl, fae]
+  similar: [gromyko-professiya-vedma, pekhov-strazh, semyonova-volkodav, dashkevich-graf-averin, novik-pervyy-urok-sholomanchi, dyachenko-ritual, rodzherson-magiya-shipov]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Шелена — оборотень: живёт в лесной избушке, работает у городского знахаря и никого к себе не подпускает. Однажды она находит в овраге искалеченного колдуна Вереса, который сам на неё охотился. Добить бы, но она тащит его домой, а следом на пороге появляется его мальчишка-ученик. Когда в Белории начинают хозяйничать маги-отступники с выведенной ими нежитью, заклятым врагам приходится вместе отправиться в зимнюю дорогу, прихватив самовлюблённого дракона.
+  retellings:
+    prejudice: >-
+      Шелену готовы поднять на вилы за одно то, кем она является, хотя милосердия в ней больше, чем у многих добрых горожан.
+  hooks:
+    quest: >-
+      Оборотень, охотник на оборотней, недоучка и дракон идут через зиму спасать страну. Главное — не перегрызться до ближайшего привала.
+    magic_love: >-
+      Она выхаживает человека, который пытался её убить, и язвит при каждой ложке бульона. Он отвечает тем же.
 
 - id: grossman-byvayut-deti-zigzagi
   title: "Бывают дети-зигзаги"
@@ -1285,6 +1956,7 @@
   length: medium
   main_themes: [family_secret]
   tags: [adventurer, joker, journey, investigation, real_world, last_century, warm, gripping, twist, funny, ends_well, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_suicide, note_abduction, note_animal_cruelty, heist, mother, father, grandparents]
+  similar: [fombel-vango, sashar-yamy, krich-dve-luny, vegelius-pravda-o-salli-dzhons, gemaynhart-koyot-sanrayz]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/13151-david-grossman-byvayut-deti-zigzagi
   annotation: >-
     Накануне тринадцатилетия сын лучшего сыщика Иерусалима садится в поезд до Хайфы — и вскоре уже останавливает этот поезд в компании элегантного старого мошенника. Нуну уверен, что всё это подарок, розыгрыш, устроенный отцом. Но переодевания и погони выглядят слишком настоящими, а обаятельный Феликс подозрительно много знает о маме мальчика. Она умерла, когда Нуну был совсем маленьким, и дома о ней не говорят никогда.
@@ -1309,6 +1981,7 @@
   length: long
   main_themes: [quest]
   tags: [thinker, adventurer, journey, magic_world, long_ago, gripping, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_abduction, note_death, note_violence, note_frightening, pirates, epic_fantasy, sea]
+  similar: [pulman-severnoe-siyanie, hargreyv-devushka-iz-chernil-i-zvyozd, vesterfeld-leviafan, stivens-izumrudnyy-atlas, dabo-obruchyonnye-kholodom, riv-smertnye-mashiny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     К этим картам достаточно прикоснуться, чтобы пережить чужие воспоминания, и делают их из глины, ткани, металла и стекла. Одну такую, стеклянную, оставил Софии похищенный дядя, и теперь охотятся уже за ней. Девочка бежит из Бостона на юг — поездом, потом на пиратском корабле — с мальчишкой Тео, который врёт так же легко, как дышит. Путешествовать в её мире значит менять эпоху: время давно раскололось, и у каждой земли свой век. А теперь границы веков опять сдвинулись.
@@ -1331,6 +2004,7 @@
   length: medium
   main_themes: [friendship]
   tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, girls_friendship, friends_drifting]
+  similar: [rassel-mne-ne-pozaviduesh, uilson-saharnaya-vata, lederman-vsego-odinnadtsat, kazenov-syostry, bell-superuho, moss-lyusilyuks-setevaya-katastrofa]
   confirmed_by: https://godliteratury.ru/amp/articles/2016/05/20/vstrecha-s-norvezhskoy-pisatelnicey-n
   annotation: >-
     За одну неделю Ода ухитрилась испортить всё: потеряла лучшую подругу и уверена, что теперь её не любят ни дома, ни в школе. А ведь она всего лишь шутила — ну, может, чуть злее, чем следовало, особенно над младшей сестрой. Как дошло до такой беды, видно по дневнику норвежской школьницы, где самые отчаянные слова выведены заглавными буквами. Жаловаться бумаге легко. Куда труднее придумать, что сказать Хелле, которая живёт совсем рядом.
@@ -1351,6 +2025,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [adventurer, joker, investigation, summer_holidays, real_world, set_today, funny, easy, boy_lead, no_romance, niche, young_detectives, village]
+  similar: [ivanov-ustinova-tayna-knyazheskoy-usadby, nekrasov-blin-i-zelyonaya-makaka, vilmont-sysknoe-byuro-kvartet, blayton-tayna-sgorevshego-kottedzha, lindgren-kalle-blumkvist, koval-priklyucheniya-vasi-kurolesova]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Алёшка в семье младший, но командует обычно он, а старшему брату Диме остаётся участвовать и потом всё это описывать. На даче Алёшке быстро находится занятие: по соседству стоит дом, из которого по ночам слышно такое, что впору прятаться под одеяло. Братья вместо этого начинают наблюдение. Силой с тамошними обитателями двум школьникам не сладить, зато можно вспомнить, как в похожем положении поступили осёл, пёс, кот и петух.
@@ -1370,6 +2045,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives]
+  similar: [milford-dom-iz-zelyonogo-stekla, styuart-taynoe-obshchestvo-benedikta, grabensteyn-pobeg-iz-biblioteki, teylor-zlomandr, tornton-otel-posledniy-shans, fisher-zavodnaya-vorona, taunsend-ispytaniya-morrigan-krou]
   confirmed_by: https://www.livelib.ru/review/1784914-tajna-otelya-zimnij-dom-ben-guterson
   annotation: >-
     Элизабет обещала себе вернуть книгу, которую без спроса унесла из библиотеки, — вот только разгадает шифр на старом портрете. Это лучшие каникулы в её сиротской жизни: вместо унылого дома тёти и дяди — заснеженный отель, сладости и мальчик, который тоже обожает анаграммы. Но чета постояльцев в чёрном что-то слишком ею интересуется, а хозяин отеля по ночам наведывается к книжным полкам. Ради разгадки Элизабет начинает врать даже единственному другу.
@@ -1381,6 +2057,29 @@
   hooks:
     unsolved_mystery: >-
       Заснеженный отель, огромная библиотека, книга, которую не стоило брать, и шифр на портрете. Держи под рукой карандаш.
+
+- id: gyugo-otverzhennye
+  title: "Отверженные"
+  author: Виктор Гюго
+  year: 1862
+  original_language: fr
+  genre: historical
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [injustice_repression, guilt_conscience]
+  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, rich_and_poor, foster_family, faith, father]
+  similar: [dyuma-graf-monte-kristo, dikkens-bolshie-nadezhdy, dostoevskiy-prestuplenie-i-nakazanie, voynich-ovod, tolstoy-voyna-i-mir, grant-dvor-chudes]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Жан Вальжан провёл на каторге девятнадцать лет, а началось всё с украденного хлеба. Выйдя озлобленным, он обкрадывает приютившего его епископа, и тот отвечает подарком. С этого дня Вальжан пытается жить по совести под чужим именем и растит сироту Козетту, а по его следу идёт неподкупный инспектор Жавер. Их пути сойдутся на парижской баррикаде 1832 года. Роман огромный, с долгими отступлениями, и в нём можно прожить целое лето.
+  retellings:
+    injustice_repression: >-
+      Закон видит в Вальжане каторжника, сколько бы добра он ни сделал. Один человек увидел в нём брата, и этого хватило на всю жизнь.
+    guilt_conscience: >-
+      Вместо него будут судить другого, достаточно промолчать. За ночь, проведённую в споре с собой, и день суда Вальжан седеет.
+    poverty: >-
+      Мать продаёт волосы, потом зубы, чтобы платить за дочку. Гюго требует, чтобы стыдно было обществу, а не ей.
 
 - id: gyuntekin-korolyok-ptichka-pevchaya
   title: "Королёк — птичка певчая"
@@ -1394,6 +2093,7 @@
   length: long
   main_themes: [heartbreak, first_love]
   tags: [rebel, joker, past_era, journey, big_passion, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, classic, diary_form, note_child_death, note_loved_one_death, note_sexual_violence, note_discrimination, note_illness, note_war, note_suicide_mention, girls_rights, breakup, global_south, public_shame]
+  similar: [bronte-dzheyn-eyr, uebster-dlinnonogiy-dyadyushka, mitchell-unesennye-vetrom, montgomeri-goluboy-zamok, ostin-dovody-rassudka, makkalou-poyushchie-v-ternovnike]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Перед самой свадьбой Феридэ узнаёт, что жених ей изменил, и той же ночью уходит из дома, взяв с собой диплом и гордость. Первая озорница стамбульского пансиона становится учительницей в глухой анатолийской деревне, где дети играют в похороны. Одинокой красивой девушке нигде не дают покоя: сплетни гонят её из города в город. Она учит, воспитывает приёмную дочку и ведёт дневник, в котором упорно доказывает себе, что ненавидит Кямрана.

@@ -1,3 +1,118 @@
+- id: ibanez-o-chyom-molchit-reka
+  title: "О чём молчит река"
+  author: Изабель Ибаньез
+  year: 2023
+  original_language: en
+  series: "Тайны Нила"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [unsolved_mystery, magic_love]
+  tags: [adventurer, rebel, journey, investigation, past_era, magic_nearby, long_ago, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_alcohol, egypt, treasure, enemies_to_lovers, global_south, drawing]
+  similar: [maniskalko-ohota-na-dzheka-potroshitelya, braken-passazhirka, garber-odnazhdy-razbitoe-serdtse, shvarts-anatomiya-lyubvi, abdula-vor-zvyozdnoy-pyli, kristi-smert-na-nile]
+  confirmed_by: https://beta.livelib.ru/review/5422972-o-chem-molchit-reka-izabel-ibanez
+  annotation: >-
+    1884 год. Юная аргентинка Инес узнаёт, что её родители погибли в Египте, и, переодевшись вдовой, одна плывёт в Каир. При ней последний подарок отца — древнее кольцо, в котором осталась магия и чужие воспоминания. Дядя-археолог велит своему помощнику Уиту посадить племянницу на обратный пароход, но она пробирается в экспедицию, идущую вверх по Нилу. Кольцо ведёт к гробнице Клеопатры, а каждый, кому Инес готова поверить, в чём-то ей лжёт.
+  hooks:
+    unsolved_mystery: >-
+      Старое кольцо показывает Инес обрывки жизни Клеопатры, чью гробницу не могут найти две тысячи лет.
+    family_secret: >-
+      Родители годами не брали её с собой в Египет. Теперь она начинает понимать почему.
+    magic_love: >-
+      Ему поручено отправить её домой, она сбегает от него в первом же порту. Дальше будут Нил, крокодилы и непрерывные перепалки.
+
+- id: ibragimovich-ya-zlatan
+  title: "Я — Златан"
+  author: Златан Ибрагимович, Давид Лагеркранц
+  year: 2011
+  original_language: sv
+  genre: memoir
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [sport]
+  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, football, anger, drinking_parent, refugees, fame]
+  similar: [sharapova-neuderzhimaya, fetisov-overtaym, belov-dvizhenie-vverkh, grills-gryaz-pot-i-slezy, nayt-prodavets-obuvi, sharenou-bokserskiy-klub]
+  confirmed_by: http://www.olmamedia.ru/news/books-and-peace/ya-zlatan-david-lagerkrants-zlatan-ibragimovich/
+  annotation: >-
+    Златан растёт в иммигрантском районе шведского Мальмё: родители развелись, у отца в холодильнике одно пиво, на тренировку он ездит на краденом велосипеде. В клубе его считают выскочкой, который не даёт пасов, и родители других мальчиков собирают подписи, чтобы его выгнали. Впереди «Аякс», «Ювентус», «Интер» и ссора с тренером «Барселоны». Знаменитый нападающий рассказывает о себе дерзко и хвастливо, но своих глупостей не скрывает.
+  retellings:
+    sport: >-
+      Финтам Златан научился во дворе, а забивать по-настоящему стал, когда суровый тренер заставил его день за днём бить по воротам. Понадобилось и то и другое.
+    prejudice: >-
+      Не та фамилия, не тот район, не те манеры. Подделываться под примерного шведа он не стал и всё равно вывел сборную на поле капитаном.
+    poverty: >-
+      Мальчик, который обшаривал пустую кухню в поисках еды, и в собственном особняке требует одного: холодильник должен быть полным.
+
+- id: ibsen-kukolnyy-dom
+  title: "Кукольный дом"
+  other_titles: ["Нора"]
+  author: Генрик Ибсен
+  year: 1879
+  original_language: "no"
+  genre: realism
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [controlling_relationship]
+  tags: [rebel, family_home, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, play, note_suicide_mention, note_illness, note_death, girls_rights, lies]
+  similar: [bronte-neznakomka-iz-uayldfell-kholla, shou-pigmalion, chekhov-nevesta, montgomeri-goluboy-zamok, vestover-uchenitsa]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    У Норы уютный дом, трое детей и муж, который зовёт её жаворонком и запрещает ей миндальное печенье. Он не знает, что когда-то ради его лечения она заняла денег и подделала подпись. Под Рождество кредитор грозит всё открыть, и его письмо уже лежит в запертом почтовом ящике. Нора в ужасе и всё же ждёт чуда: конечно, муж возьмёт вину на себя. Пьеса читается за вечер, а о её последней сцене спорят полтора века.
+  retellings:
+    family_secret: >-
+      Тайна, которой Нора втихомолку гордилась, за один вечер показывает, чего стоит её счастливая семья.
+    controlling_relationship: >-
+      Нору балуют и всё решают за неё, вплоть до вкусов. Можно ли назвать счастливым брак, в котором за восемь лет с ней ни разу не поговорили серьёзно?
+
+- id: ifueko-luchezarnaya
+  title: "Лучезарная"
+  author: Джордан Ифуэко
+  year: 2020
+  original_language: en
+  series: "Лучезарная"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [intrigue]
+  tags: [outsider, protector, among_friends, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_neglect, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, global_south, royal_court, mother, girls_rights, parent_expectations]
+  similar: [adeyemi-deti-krovi-i-kostey, tahir-ugolyok-v-peple, lim-shest-alyh-zhuravley, hanani-kolyuchka, hartman-serafina]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Тарисай выросла в невидимом доме посреди саванны, где к ней боялись прикасаться. Мать отправляет её в столицу бороться за место в Совете наследного принца. Одиннадцать избранных детей свяжет волшебный Луч, и они станут друг другу ближе родных. О такой семье Тарисай мечтала всю жизнь. Но на ней лежит материнское заклятие: полюбив принца и получив его доверие, она должна его убить. Мир романа вырос из западноафриканских сказаний.
+  retellings:
+    parents_conflict: >-
+      Тарисай растили как орудие чужой мести, и ей приходится учиться любить мать, не исполняя её волю.
+  hooks:
+    intrigue: >-
+      Принца не возьмут ни яд, ни огонь. Убить его сможет лишь тот, кого он сам назовёт ближайшим другом.
+
+- id: igera-poslednyaya-skazitelnitsa
+  title: "Последняя сказительница"
+  author: Донна Барба Игера
+  year: 2021
+  original_language: en
+  genre: science_fiction
+  age: [11, 15]
+  best_age: 13
+  length: medium
+  main_themes: [space, against_the_system]
+  tags: [dreamer, protector, journey, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_persecution, note_abduction, note_illness, books_writing, grandparents, ethnic_roots, disaster, parent_loss]
+  similar: [louri-dayushchiy, dyupro-gorod-ember, lengl-izlom-vremeni, morskhyoys-teni-radovara, bulychev-poselok, sanderson-ustremlyonnaya-v-nebo]
+  annotation: >-
+    Двенадцатилетняя Петра хочет рассказывать сказки, как её бабушка. Но к Земле летит комета, и семья девочки засыпает на корабле, уходящем к другой звезде. Через триста восемьдесят лет Петра просыпается и понимает, что одна помнит прошлое. Власть на борту взял Коллектив, который ради мира и равенства стёр людям память. Притворяясь послушной, она ищет родителей и брата, разведывает новую планету, а по вечерам шёпотом рассказывает соседям по каюте бабушкины истории.
+  retellings:
+    against_the_system: >-
+      Против тех, кто отменил прошлое, у Петры есть только сказки на ночь, и от них люди начинают вспоминать себя.
+  hooks:
+    space: >-
+      Заснуть на четыре века рядом с мамой и папой, а проснуться под номером вместо имени.
+
 - id: ilf-petrov-dvenadtsat-stulev
   title: "Двенадцать стульев"
   author: Илья Ильф, Евгений Петров
@@ -9,6 +124,7 @@
   length: long
   main_themes: [comic_trouble, intrigue]
   tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, twist, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_alcohol, note_suicide_mention, note_mental_illness, satire, heist, treasure, antihero, soviet_life]
+  similar: [ilf-petrov-zolotoy-telenok, bulgakov-sobache-serdtse, pratchett-derzhi-marku, gashek-pokhozhdeniya-shveyka, solovev-povest-o-khodzhe-nasreddine, vudkhaus-familnaya-chest-vusterov, gogol-revizor]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
@@ -33,6 +149,7 @@
   length: long
   main_themes: [intrigue, comic_trouble]
   tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_alcohol, note_suicide_mention, satire, heist, antihero, soviet_life, road_trip]
+  similar: [ilf-petrov-dvenadtsat-stulev, pratchett-derzhi-marku, bulgakov-master-i-margarita, gashek-pokhozhdeniya-shveyka, solovev-povest-o-khodzhe-nasreddine, averchenko-shutka-metsenata]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
@@ -57,6 +174,7 @@
   length: medium
   main_themes: [fear_courage]
   tags: [adventurer, rebel, big_passion, hard_times, real_world, last_century, inspiring, moving, ends_tragically, easy, girl_lead, no_romance, niche, true_story, note_war, note_death, note_loved_one_death, second_world_war, soviet_life, theatre_film, horses]
+  similar: [brushteyn-doroga-ukhodit-v-dal, oseeva-dinka, kataev-syn-polka, polevoy-povest-o-nastoyashchem-cheloveke, kaverin-dva-kapitana, mikson-zhila-byla]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Гуля Королёва ещё девочкой снимается в кино и ради роли учится брать барьер верхом, хотя уже падала с лошади. Потом ей придётся нагонять запущенную учёбу, прыгать с вышки в воду, справляться с собственной вспыльчивостью. Каждую такую победу над собой можно считать взятой высотой. Самая трудная ждёт её в 1942 году под Сталинградом. Писательница знала Гулю и рассказала её подлинную жизнь.
@@ -65,6 +183,75 @@
       Гуля падала с лошади, злилась и снова ехала к барьеру. Потом так же было с экзаменом и с вышкой: бесстрашной она не родилась.
     war: >-
       На фронт уходит человек, у которого столько всего любимого: сын, книги, река. Гуля идёт защищать именно это.
+
+- id: isiguro-klara-i-solntse
+  title: "Клара и Солнце"
+  author: Кадзуо Исигуро
+  year: 2021
+  original_language: en
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [robots, big_questions]
+  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, mother, philosophy, literary_puzzle]
+  similar: [isiguro-ne-otpuskay-menya, kiz-tsvety-dlya-eldzhernona, chan-istoriya-tvoey-zhizni, dik-mechtayut-li-androidy, son-mindal, klark-piranezi]
+  confirmed_by: https://beta.livelib.ru/review/2706928-klara-i-solntse-kadzuo-isiguro
+  annotation: >-
+    Клара — Искусственная Подруга, робот на солнечных батареях. Из витрины магазина она изучает прохожих, пока её не выбирает четырнадцатилетняя Джози. Девочка тяжело больна после процедуры, которая должна была открыть ей дорогу в будущее, и у её матери есть на Клару особые планы. Сама Клара понимает в людях не всё, но замечает больше них. Она верит, что Солнце способно исцелять, и решает договориться с ним о Джози.
+  retellings:
+    loved_one_ill: >-
+      Рядом с больной Джози каждый боится по-своему, а Клара просто остаётся в комнате и не перестаёт надеяться.
+    big_questions: >-
+      Можно выучить походку, голос и привычки человека. Останется ли в нём что-то, чего не скопируешь?
+  hooks:
+    robots: >-
+      Рассказчица видит мир разбитым на квадраты, молится Солнцу в старом сарае и любит вернее всех людей в этой книге.
+
+- id: isiguro-ne-otpuskay-menya
+  title: "Не отпускай меня"
+  author: Кадзуо Исигуро
+  year: 2005
+  original_language: en
+  genre: dystopia
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [big_questions]
+  tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, boarding_school, love_triangle, literary_puzzle, friend_loss]
+  similar: [kiz-tsvety-dlya-eldzhernona, khaksli-o-divnyy-novyy-mir, petrosyan-dom-v-kotorom, chan-istoriya-tvoey-zhizni, klark-piranezi, vodolazkin-aviator]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Кэти вспоминает Хейлшем, закрытую английскую школу, где она росла вместе с властной Рут и вспыльчивым Томми. Там очень берегли здоровье воспитанников, поощряли рисование и никогда не говорили о родителях. О том, для чего их растят, детям сообщали понемногу, так что они вроде бы всегда знали и не понимали. Повзрослев, все трое цепляются за слух, что по-настоящему влюблённым дают отсрочку. Рассказано это тихо, почти буднично.
+  retellings:
+    big_questions: >-
+      Времени героям отмерено мало, и тратят они его, как все мы: на обиды, недомолвки и надежду, что ещё успеется.
+    against_the_system: >-
+      Никто не бежит и не бунтует. Страшнее всего здесь то, как мягко детей приучили считать свою участь нормальной.
+    friendship: >-
+      Рут командует, привирает и бьёт по больному, но общее детство держит её и Кэти крепче любых ссор.
+
+- id: isiguro-pogrebennyy-velikan
+  title: "Погребённый великан"
+  author: Кадзуо Исигуро
+  year: 2015
+  original_language: en
+  genre: fantasy
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [big_questions, quest]
+  tags: [protector, journey, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_animal_death, note_illness, note_sexual_violence, knights, dragons, literary_puzzle]
+  similar: [klark-piranezi, bigl-posledniy-edinorog, le-guin-volshebnik-zemnomorya, geyman-okean-v-kontse-dorogi, vodolazkin-aviator]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Британия после короля Артура окутана хмарью, от которой люди забывают даже вчерашний день. Старики Аксель и Беатриса смутно помнят, что у них был сын, и отправляются его искать. По пути к ним присоединяются саксонский воин, мальчик со странной раной и дряхлый сэр Гавейн. Говорят, забвение насылает дыхание драконихи. Если её убить, память вернётся, но вместе с ней вернётся всё, что супруги и целые народы когда-то сделали друг другу.
+  retellings:
+    big_questions: >-
+      Чего стоят мир и любовь, если держатся на том, что все всё забыли? И выдержат ли они правду?
+  hooks:
+    quest: >-
+      Двое стариков идут через страну огров в деревню, дороги к которой не помнят, к сыну, лица которого не могут представить.
 
 - id: iskander-detstvo-chika
   title: "Детство Чика"
@@ -76,6 +263,7 @@
   length: long
   main_themes: [growing_up]
   tags: [thinker, protector, family_home, among_friends, past_era, real_world, last_century, warm, funny, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, short_stories, note_mental_illness, note_persecution, note_animal_cruelty, note_animal_death, note_death, note_alcohol, soviet_life, dogs, sea]
+  similar: [dumbadze-ya-babushka-iliko-i-illarion, bredberi-vino-iz-oduvanchikov, saroyan-chelovecheskaya-komediya, abgaryan-manyunya, minaev-detstvo-levy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чик живёт в приморском Мухусе и обдумывает всё на свете: почему взрослые хитрят, как победить силача и можно ли быть храбрым, если боишься. У него есть шумный двор, сумасшедший дядюшка, собака Белка и компания, которую надо водить в походы за сосновой смолой. В каждом рассказе Чик затевает что-нибудь мальчишеское, а упирается в вопрос о чести и справедливости, причём очень смешно.
@@ -100,6 +288,7 @@
   length: medium
   main_themes: [against_the_system]
   tags: [thinker, rebel, hard_times, magic_world, timeless, thoughtful, funny, dark, ends_tragically, demanding, creature_lead, no_romance, niche, note_animal_death, note_suicide, note_alcohol, satire, philosophy]
+  similar: [oruell-skotnyy-dvor, shvarts-drakon, pelevin-zatvornik-i-shestipalyy, chapek-voyna-s-salamandrami, bulgakov-sobache-serdtse]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Удавы гипнотизируют кроликов и глотают их — так было всегда, пока один Задумавшийся кролик не догадался, что никакого гипноза нет. Есть только страх. Казалось бы, открытие должно обрадовать всех, но кроличьему Королю оно совсем некстати: его власть держится на том же страхе и на обещаниях Цветной Капусты. Язвительная сказка, в которой за место у королевского стола платят очень дорого.
@@ -108,6 +297,28 @@
       Удавы пугают, кроличий король обещает защиту, и всем наверху удобно. Мешает только один кролик, который задумался вслух.
     betrayal: >-
       Придворного кролика просят всего лишь спеть в джунглях песенку. Он прекрасно знает, кто её услышит и кого она выдаст.
+
+- id: ivanov-pishcheblok
+  title: "Пищеблок"
+  author: Алексей Иванов
+  year: 2018
+  original_language: ru
+  genre: horror
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_scare]
+  tags: [rebel, thinker, summer_holidays, investigation, uncanny_world, last_century, gripping, scary, thoughtful, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_sexual_content, note_alcohol, note_bullying, note_loved_one_death, note_profanity, note_child_death, vampires, camp, soviet_life]
+  similar: [bobylyova-vyurki, izmaylov-ubyr, king-siyanie, kuznetsov-zhivye-i-vzroslye, stoker-drakula, lukyanenko-nochnoy-dozor, bredberi-nadvigaetsya-beda]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Олимпийским летом 1980 года двенадцатилетний Валерка Лагунов приезжает в пионерлагерь «Буревестник» на Волге и ночью видит, как один мальчик пьёт кровь другого. Наутро всё идёт по распорядку: горн, линейка, футбол, и вампира не отличить от примерного пионера. Укушенных становится больше, а взрослые ничего не замечают. Единственным союзником Валерки оказывается вожатый Игорь. До конца смены им нужно понять, что творится в лагере и как это остановить.
+  retellings:
+    peer_pressure: >-
+      Стать как все здесь проще простого, достаточно одного укуса. Валерка мечтает о настоящей команде и именно поэтому не идёт в стаю.
+  hooks:
+    real_scare: >-
+      После отбоя в палате рассказывают страшилки, а потом все засыпают, и с соседней койки доносится тихое чмоканье.
 
 - id: ivanov-trinadtsatyy-god-zhizni
   title: "Тринадцатый год жизни"
@@ -119,6 +330,7 @@
   length: medium
   main_themes: [divorce]
   tags: [protector, rebel, family_home, real_world, last_century, thoughtful, moderate, girl_lead, some_romance, dated, note_alcohol, step_parent, father, soviet_life]
+  similar: [fayn-pucheglazyy, dotsuk-nevidimyy-papa, kiselev-devochka-i-ptitselet, fraerman-dikaya-sobaka-dingo, aleksin-a-tem-vremenem-gde-to]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Кем тебе приходится отчим, если мама с ним разводится? Стелла зовёт его Горой, носит его фамилию и узнаёт по скрипу половиц на старой даче. Она привыкла, что в семье их четверо и что дома всегда покой, а теперь этот покой надо спасать, и заниматься этим, похоже, больше некому. Тут о дочери вспоминает и родной отец, почти незнакомый. Выходит, что отцов у Стеллы два, а опереться в двенадцать лет приходится на себя.
@@ -137,6 +349,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [thinker, adventurer, investigation, summer_holidays, among_friends, real_world, set_today, gripping, easy, boy_lead, girl_lead, niche, young_detectives, treasure, village, team_of_friends, twins]
+  similar: [vilmont-sysknoe-byuro-kvartet, gusev-operatsiya-bremenskie-muzykanty, blayton-tayna-sgorevshego-kottedzha, nekrasov-blin-i-zelyonaya-makaka, rybakov-kortik, kalmykov-klad-i-drugie-poleznye-iskopaemye]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Кто станет по ночам копать землю возле старой усадьбы, если там ничего не спрятано? Петька, Настя и близнецы Дима с Машей решают, что дачное лето наконец обрело смысл. У них есть преимущество — старинный план, попавшийся в библиотечной книге, — и есть неизвестные соперники, которым наследство князей Борских тоже не даёт покоя. Следить за ними надо так, чтобы самим не попасться ни преступникам, ни сторожу Степанычу, и ещё неизвестно, что труднее.
@@ -154,6 +367,7 @@
   length: medium
   main_themes: [sport, rivalry]
   tags: [dreamer, rebel, big_passion, real_world, set_today, inspiring, easy, girl_lead, some_romance, niche, note_illness, skating_gymnastics, girls_friendship]
+  similar: [baylz-smelost-vzletet, sharapova-neuderzhimaya, zhvalevskiy-otkrytyy-final, vardenburg-pravilo-69, amraeva-futbolnoe-pole]
   confirmed_by: library-lists
   annotation: >-
     Хуже, чем проиграть вечной сопернице, может быть только одно — оказаться с ней в одной команде. Гимнастки Олеся и Соня изучили друг друга до последнего взмаха ленты: столько лет каждая следила, не ошибётся ли другая. Теперь успех у них общий, и чужая ошибка больше не подарок. Характеры у них несхожие, старых счётов накопилось много, а зал, усталость и мечта — одни на двоих. Этому элементу их не учили: порадоваться за ту, кого привыкла побеждать.
@@ -162,6 +376,27 @@
       Полторы минуты с лентой стоят многих лет шпагатов, боли и усталости. Олеся и Соня знают эту цену и снова выходят на ковёр.
     rivalry: >-
       Никто не понимает твою медаль лучше соперницы: она отработала те же часы. Сможет ли Олеся однажды порадоваться за Соню?
+
+- id: izerles-zacharovannye
+  title: "Зачарованные"
+  author: Инбали Изерлес
+  year: 2015
+  original_language: en
+  series: "Foxcraft"
+  standalone: false
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [animal_heroes]
+  tags: [protector, on_their_own, animals_nature, journey, magic_nearby, set_today, gripping, dark, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_loved_one_death, note_animal_cruelty, note_hunger, wild_animals]
+  similar: [hanter-stan-dikim, laski-odinochka, epplgeyt-poslednyaya-iz-roda, brandis-prevrashchenie-karaga, sazerlend-prorochestvo-o-drakonyatah, pennipaker-paks]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Лисичка Айла возвращается к норе и видит там дым и чужих лис с мёртвыми глазами. Родители, бабушка и брат исчезли. Она остаётся одна в огромном городе, среди машин, собак и ловцов, а чужаки уже идут по её следу. Загадочный молодой лис предлагает помощь и начинает учить её древнему лисьему искусству: подражать голосам, становиться невидимой, менять облик. Но он явно знает о случившемся больше, чем говорит.
+  hooks:
+    animal_heroes: >-
+      Город с высоты лисьего носа: дорога здесь зовётся рекой смерти, а чтобы исчезнуть, надо задержать дыхание и замедлить сердце.
 
 - id: izmaylov-eto-prosto-igra
   title: "Это просто игра"
@@ -174,6 +409,7 @@
   length: medium
   main_themes: [games]
   tags: [adventurer, magic_nearby, set_today, gripping, moderate, boy_lead, girl_lead, niche, note_illness, inside_game]
+  similar: [poznanski-ereb, pratchett-tolko-ty-mozhesh-spasti, kryukova-prizrak-seti, kavahara-sword-art-online, lederman-teoriya-neveroyatnostey]
   confirmed_by: https://litres.uz/book/shamil-idiatullin/eto-prosto-igra-68402858
   annotation: >-
     Родная мама скользит по Максу взглядом и не узнаёт: перед ней какая-то посторонняя девочка. Сын, как она считает, лежит без сознания в больнице. На самом деле там только его тело, сам он застрял в теле незнакомой Насти, а Настя — внутри компьютерной игры. Объяснить такое взрослым почти невозможно, а времени в обрез: в игре официально объявлен конец света. На обложке первого издания стоит псевдоним Наиль Измайлов.
@@ -194,6 +430,7 @@
   length: long
   main_themes: [real_scare, myths]
   tags: [protector, on_their_own, family_home, journey, uncanny_world, set_today, scary, dark, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_frightening, note_violence, note_death, note_sexual_violence, note_animal_death, monsters, ethnic_roots, wilderness]
+  similar: [ivanov-pishcheblok, verkin-chudovishche-s-ulitsy-rozy, bobylyova-vyurki, king-devochka-kotoraya-lyubila-toma-gordona, geyman-okean-v-kontse-dorogi, gogol-viy]
   confirmed_by: http://idiatullin.ru/books/ubyr_main/
   annotation: >-
     Родители вернулись из деревни с похорон какими-то не такими, и с каждой ночью в квартире всё страшнее. Казанский школьник Наиль долго ищет разумные объяснения, а потом хватает младшую сестру Дильку и бежит. Электричка, пустая платформа, холодный весенний лес — помощи ждать неоткуда. В семью пробрался убыр, ненасытная нечисть из татарских поверий, и, чтобы с ним сладить, городскому подростку придётся вспомнить полузабытый язык и знания предков. Первые издания выходили под псевдонимом Наиль Измайлов.

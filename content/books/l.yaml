@@ -9,6 +9,7 @@
   length: short
   main_themes: [orphan_adoption]
   tags: [dreamer, quiet_observer, on_their_own, among_friends, real_world, last_century, moving, warm, ends_well, moderate, boy_lead, some_romance, niche, note_neglect, orphanage]
+  similar: [sabitova-tri-tvoikh-imeni, ponomareva-boishsya-li-ty-temnoty, murashova-obratno-on-ne-pridyot, uilson-devochka-nahodka, paterson-gilli-hopkins]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Челентано его прозвала воспитательница, и лет до десяти Юрка думал, что это ругательство. В детском доме прозвища заменяют имена, спать укладывают раньше, чем начинают падать звёзды, а маленькая Ленка требует маму у Снегурочки. Здесь многое могут простить и ровеснику, и взрослому — кроме равнодушия. Много лет спустя Юрка садится записать, как они с Вовкой росли и ждали, что за ними кто-нибудь придёт.
@@ -27,6 +28,7 @@
   length: medium
   main_themes: [anxiety]
   tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, friends_drifting, ecology, polar]
+  similar: [dotsuk-golos, kieri-nikto-ne-spit, grin-cherepahi, voltts-sto-chasov-nochi, kinsella-v-poiskah-odri]
   confirmed_by: https://humpty.ru/book/9670-desiat-minut-vtorogo?page=2
   annotation: >-
     Город Кируна живёт за счёт шахты и в неё же понемногу проваливается. Подруга Юлия верит датчикам и считает Майю паникёршей, а Майя уже сложила в сумку фонарики и зубные щётки на всю семью. Её отец работает под землёй, из родного дома предстоит съехать, и выспаться никак не удаётся: по ночам, когда внизу рвут породу, она следит за минутами и ждёт, выдержит ли земля. А утром надо идти в школу и быть обычной шведской девчонкой, к тому же влюблённой.
@@ -48,6 +50,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, adventurer, investigation, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_frightening, note_death, note_illness, note_neglect, egypt, young_detectives, spies]
+  similar: [riordan-krasnaya-piramida, springer-enola-holms, vudfayn-tayna-zavodnogo-vorobya, bitti-serafina-i-chyornyy-plashch, krisp-tolko-ne-ayvi-poket, banzl-mehanicheskoe-serdtse]
   annotation: >-
     Теодосия ночует в саркофаге: родители так заняты своим лондонским музеем, что порой забывают уйти домой. Из этого музея и пропадает амулет Сердце Египта. Взрослые горюют о ценном экспонате, а девочка, которая чувствует древние проклятия кожей, узнаёт, что расплачиваться за него будет вся страна. В подозреваемых у неё сотрудники музея, в помощниках — младший брат и уличный карманник. На дворе начало XX века, и до египетской гробницы, где амулету место, очень далеко.
   retellings:
@@ -70,6 +73,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, protector, among_friends, magic_nearby, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_abduction, soviet_life, football]
+  similar: [nesbit-pyatero-detey-i-ono, tomin-shel-po-gorodu-volshebnik, veltistov-elektronik, bulychev-sto-let-tomu-vpered, nekrasov-priklyucheniya-kapitana-vrungelya, straud-amulet-samarkanda]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Московский школьник Волька вылавливает из реки замшелый сосуд и получает в вечные слуги джинна, отставшего от жизни на несколько тысяч лет. Благодарный Хоттабыч подсказывает на экзамене, что Земля плоская, дарит караваны верблюдов, а на футболе выдаёт каждому игроку по мячу. Вольке и его другу Женьке остаётся спасать город от чудес и понемногу перевоспитывать обидчивого старика.
@@ -78,6 +82,28 @@
       Личный джинн хочет как лучше: на экзамене подсказывает, что Земля плоская, а на футболе выдаёт каждому игроку по мячу, чтобы не ссорились.
     everyday_magic: >-
       Один волосок из бороды — и в московском дворе стоит караван верблюдов. Попробуй объяснить это соседям.
+
+- id: lansing-liderstvo-vo-ldakh
+  title: "Лидерство во льдах"
+  other_titles: ["Лидерство во льдах. Антарктическая одиссея Шеклтона"]
+  author: Альфред Лансинг
+  year: 1959
+  original_language: en
+  genre: memoir
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [survival, voyage]
+  tags: [protector, adventurer, journey, animals_nature, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_hunger, note_illness, polar, sea]
+  similar: [saydz-tsarstvo-lda, grann-veydzher, krakauer-v-razrezhennom-vozdukhe, sanin-semdesyat-dva-gradusa, kheyerdal-kon-tiki, bombar-za-bortom-po-svoey-vole]
+  confirmed_by: https://www.litres.ru/alfred-lansing-2/liderstvo-vo-ldah
+  annotation: >-
+    В 1914 году Эрнест Шеклтон отправляется пересечь Антарктиду, но его корабль «Эндьюранс» вмерзает в лёд, не дойдя до берега. Через девять месяцев льды раздавливают судно. Двадцать восемь человек остаются на дрейфующей льдине с тремя шлюпками и ездовыми собаками, и никто в мире не знает, где их искать. Журналист Альфред Лансинг восстановил эту историю по дневникам и рассказам участников: что они ели, из-за чего ссорились, над чем умудрялись смеяться.
+  hooks:
+    survival: >-
+      Корабль раздавлен, позвать на помощь нечем, а среди ночи льдина трескается прямо под палаткой. И это ещё не самая трудная часть пути.
+    voyage: >-
+      Больше тысячи километров по самому бурному океану планеты в семиметровой шлюпке. Промахнёшься мимо острова — следующей земли не будет.
 
 - id: larri-karik-i-valya
   title: "Необыкновенные приключения Карика и Вали"
@@ -90,6 +116,7 @@
   length: medium
   main_themes: [survival, science]
   tags: [adventurer, thinker, animals_nature, journey, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, biology]
+  similar: [donner-tayny-anatomii, fombel-tobi-lolness, bulychev-puteshestvie-alisy, doyl-zateryannyy-mir, hoking-dzhordzh-i-tayny-vselennoy, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Брат и сестра выпили в кабинете соседа-профессора что-то вроде лимонада, уменьшились и улетели в окно верхом на стрекозе. Иван Гермогенович Енотов глотает ту же жидкость и отправляется на поиски. Обычный луг с прудом превращается в джунгли, где охотятся исполинские пауки и осы. До коробки с увеличительным порошком — долгие дни пути, а из снаряжения есть только знания.
@@ -111,6 +138,7 @@
   length: medium
   main_themes: [great_evil, animal_heroes]
   tags: [joker, protector, on_their_own, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_frightening, epic_fantasy]
+  similar: [hanter-stan-dikim, pitersen-myshinaya-gvardiya, epplgeyt-poslednyaya-iz-roda, tolkin-khobbit, adams-obitateli-holmov, sazerlend-prorochestvo-o-drakonyatah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Великий кроличий герой Подкин в детстве был лентяем и соней — так уверяет бродячий бард, а он откуда-то знает подробности. Среди зимы в родную нору врываются воины, сросшиеся с живым железом. Сын вождя бежит в снежный лес со старшей сестрой, маленьким братом и невзрачным медным кинжалом, который режет всё, кроме железа. Погоня идёт по пятам, а уроки, которые Подкин проспал, теперь очень бы пригодились.
@@ -137,6 +165,7 @@
   length: medium
   main_themes: [animal_heroes]
   tags: [outsider, animals_nature, journey, magic_world, timeless, moving, inspiring, ends_bittersweet, moderate, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_discrimination, note_neglect, wild_animals]
+  similar: [hanter-stan-dikim, izerles-zacharovannye, peyver-brat-moy-volk, london-belyy-klyk, epplgeyt-poslednyaya-iz-roda, sazerlend-prorochestvo-o-drakonyatah]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Этот волк умеет ходить на задних лапах и ругается по-медвежьи, потому что вырастила его медведица. Гром-Сердце выловила Фаолана из реки, выкормила своим молоком и заставляла копать именно кривой лапой, пока та не окрепла. Из-за этой лапы стая и обрекла новорождённого на смерть: таков волчий закон. Когда приёмная мать пропадает, Фаолан остаётся один в огромном диком краю. Медведем ему не стать, а о волках он почти ничего не знает.
@@ -149,6 +178,27 @@
     animal_heroes: >-
       Волчонок ловит лосося, как гризли, и встаёт на задние лапы, как гризли. Осталось выяснить, как живут волки — те самые, что оставили его умирать.
 
+- id: lavrenteva-survilo
+  title: "Сурвило"
+  author: Ольга Лаврентьева
+  year: 2019
+  original_language: ru
+  genre: memoir
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [injustice_repression, war]
+  tags: [protector, quiet_observer, hard_times, past_era, real_world, last_century, moving, dark, thoughtful, ends_bittersweet, easy, girl_lead, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_war, note_persecution, note_hunger, note_death, note_loved_one_death, note_illness, note_discrimination, note_frightening, note_child_death, leningrad_siege, stalin_terror, grandparents, second_world_war, parent_loss, sibling_loss]
+  similar: [mukhina-blokadnyy-dnevnik, chukovskaya-sofya-petrovna, kozyreva-devochka-pered-dveryu, yakhina-zuleykha-otkryvaet-glaza, biye-voyna-katrin, vasilev-zavtra-byla-voyna]
+  confirmed_by: http://m.livelib.ru/review/3989494-survilo-olga-lavrenteva
+  annotation: >-
+    Вале Сурвило двенадцать, когда отца арестовывают, а её с мамой и сестрой высылают из Ленинграда в Башкирию. Счастливое детство кончается разом: теперь она дочь врага народа. В родной город Валя возвращается перед самой войной, и впереди у неё блокада и работа в тюремной больнице. Художница Ольга Лаврентьева записала рассказ своей бабушки и нарисовала его чёрной тушью: получился графический роман длиной в целую жизнь.
+  retellings:
+    injustice_repression: >-
+      Отца увели за одну ночь, а расплачивалась Валя десятилетиями: каждой анкетой, каждым отказом, каждым письмом без ответа.
+    war: >-
+      Блокада нарисована такой, какой её запомнила девушка из больницы: темнота, холод, работа и вопрос, почему уцелела именно она.
+
 - id: lavrinovich-lyubov-pod-napryazheniem
   title: "Любовь под напряжением"
   author: Ася Лавринович
@@ -160,6 +210,7 @@
   length: medium
   main_themes: [first_love, special_gift]
   tags: [rebel, among_friends, magic_nearby, set_today, warm, easy, girl_lead, much_romance, teen_favourite, romantic_comedy]
+  similar: [dzheyn-tvoyo-serdtse-budet-razbito, uest-rasstoyanie-mezhdu-nami, lederman-pervokursnitsa, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, han-vsem-parnyam]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Человек тебе улыбается, говорит что-то вежливое, а ты отчётливо слышишь, что он думает на самом деле. С Лерой Журавлёвой такое теперь случается, и лестного в чужих головах нашлось немного. Раньше она жила так, будто вокруг статисты, и ей было вполне удобно. Теперь у каждого обнаружились свои обиды и тревоги, и уши от них не заткнёшь. Казалось бы, хоть в любви такая подсказка пригодится, но в собственных чувствах Лере по-прежнему надо разбираться самой.
@@ -181,6 +232,7 @@
   length: medium
   main_themes: [myths]
   tags: [dreamer, journey, magic_nearby, set_today, funny, thoughtful, moderate, girl_lead, niche, ethnic_roots, aliens, books_writing]
+  similar: [zhvalevskiy-gimnaziya-13, anderson-izbushka-na-kurih-nozhkah, rudashevskiy-kuda-ukhodit-kumutkan, pratchett-malenkiy-svobodnyy-narodets, volynskaya-kashcheev-fan-klub-koldovstva, chokshi-aru-sha]
   confirmed_by: https://newhorizonsf.ru/?p=633
   annotation: >-
     Когда из какого-нибудь края уезжают люди, это грустно, а когда оттуда уходят даже лесные духи — это уже катастрофа. Именно она надвигается на землю коми. Спасательный отряд подобрался пёстрый: богатырь Пера из старых преданий, инопланетные гости и школьница Даша, которая до сих пор интересовалась в основном вампирами из собственного романа. Спутники препираются и попадают в нелепые положения, а Даша впервые как следует разглядывает места, из которых мечтала уехать.
@@ -203,6 +255,7 @@
   length: medium
   main_themes: [magic_school, guilt_conscience]
   tags: [rebel, thinker, journey, school_life, magic_world, timeless, thoughtful, dark, ends_well, demanding, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_animal_death, note_frightening, note_illness, epic_fantasy, dragons, sea]
+  similar: [proysler-krabat, tolkin-bratstvo-koltsa, pulman-severnoe-siyanie, kastell-tvorets-zaklinaniy, bigl-posledniy-edinorog, straud-amulet-samarkanda, ende-beskonechnaya-istoriya, dyachenko-shram]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чтобы утереть нос сопернику, лучший ученик школы волшебников вызывает дух умершей и впускает в мир безымянную Тень. Гед вырос в горной деревне, пас коз и привык, что всё даётся ему легко. Теперь у него шрамы на лице и преследователь, от которого не укрыться ни на одном острове Земноморья. Власть над вещью здесь получает тот, кто знает её истинное имя, но как зовут эту тварь, не могут сказать даже мудрейшие.
@@ -229,6 +282,7 @@
   length: medium
   main_themes: [intrigue]
   tags: [joker, thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, short_stories, note_death, note_suicide, heist, antihero]
+  similar: [doyl-priklyucheniya-sherloka-kholmsa, leru-tayna-zhyoltoy-komnaty, karter-vorovskaya-semeyka, kristi-tainstvennyy-protivnik, chesterton-nevedenie-ottsa-brauna, dyuma-graf-monte-kristo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Посреди океана на лайнер приходит телеграмма: среди пассажиров первого класса скрывается знаменитый вор Арсен Люпен. На самом важном слове связь обрывается. Так начинается книга о человеке, который меняет лица как перчатки, письменно предупреждает барона об ограблении, сидя в тюремной камере, и вежливо сообщает, что на собственный суд не явится. Упрямый инспектор Ганимар идёт за ним по пятам, а читателю остаётся гадать, в чём фокус на этот раз.
@@ -250,6 +304,7 @@
   length: medium
   main_themes: [time_travel, friendship]
   tags: [rebel, quiet_observer, school_life, among_friends, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, note_illness, time_loop, team_of_friends]
+  similar: [zhvalevskiy-vremya-vsegda-khoroshee, lederman-teoriya-neveroyatnostey, uelford-puteshestvie-vo-vremeni-s-homyakom, sted-kogda-my-vstretimsya, tompson-styortyy, korman-restart, bulychev-sto-let-tomu-vpered]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     До летних каникул остаётся чуть больше недели, и с каждым утром они всё дальше: дни пошли в обратном порядке. Замечают это только трое шестиклассников — Глеб, Юра Карасёв и Лена Зюзина. Для остальных вчерашнее ещё не случилось, поэтому жаловаться бесполезно, зато и наказания можно не бояться. Радости от такой свободы хватает ненадолго. Похоже, всё началось с надписи на древней стене, и разбираться с ней придётся втроём, хотя по доброй воле они бы и за одну парту не сели.
@@ -273,6 +328,7 @@
   length: medium
   main_themes: [first_love]
   tags: [joker, rebel, school_life, family_home, real_world, set_today, funny, easy, girl_lead, much_romance, niche, love_triangle, father]
+  similar: [lavrinovich-lyubov-pod-napryazheniem, nikolskaya-ya-uedu-zhit-v-sviter, perkins-anna-i-frantsuzskiy-potseluy, kuznetsova-pervaya-rabota, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Школа позади, а взрослой Саша почему-то не стала: сначала делает, потом думает, потом расхлёбывает. На первом курсе иняза для этого масса возможностей. Учёба может подождать, ведь есть задача поважнее — добиться парня, который выбрал не её. Саша пускает в ход всю свою изобретательность и не очень смотрит, кого задевает по дороге. Между тем и дома накопились разговоры, от которых не отшутишься, и самый трудный из них — об отце.
@@ -293,6 +349,7 @@
   length: medium
   main_themes: [other_world, friendship]
   tags: [outsider, school_life, among_friends, magic_nearby, set_today, gripping, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, team_of_friends]
+  similar: [lederman-kalendar-mayya, zhvalevskiy-vremya-vsegda-khoroshee, sted-kogda-my-vstretimsya, uelford-puteshestvie-vo-vremeni-s-homyakom, tompson-styortyy, korman-restart]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Квартира та же, школа та же, только Матвея здесь никто не знает: в этом мире вместо него родилась девочка Милослава. Семиклассник, которому для счастья хватало компьютера и закрытой двери, остаётся без ужина, ночлега и возможности доказать, что он вообще существует. Поверить в такое способен разве что Веня Ватрушкин, главный недотёпа класса. Дома Матвей на него и не глядел, а теперь вместе с ним ищет дорогу в ту вероятность, где он снова будет чьим-то сыном.
@@ -316,6 +373,7 @@
   length: short
   main_themes: [first_love, friendship]
   tags: [adventurer, quiet_observer, school_life, among_friends, real_world, set_today, funny, warm, easy, boy_lead, girl_lead, much_romance, sure_hit, love_triangle, friends_drifting, overprotection]
+  similar: [kryukova-potapov-k-doske, gryontvedt-privet-eto-ya, draanen-privet-dzhuli, hageryup-markus-i-diana, rassel-mne-ne-pozaviduesh, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Любовь в пятом классе — дело разорительное: сбережения уходят на подарки, а лучший друг превращается в соперника. Егор и Никита наперегонки добиваются внимания новенькой, Ангелины, и каждый следующий подвиг выходит глупее и опаснее предыдущего. Останавливать их она не торопится, и на то у неё есть причины. Слово дают всем троим, поэтому читатель раньше самих героев видит, кто кого не понял и чем они рискуют.
@@ -336,6 +394,7 @@
   length: medium
   main_themes: [space]
   tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_frightening, note_illness, aliens]
+  similar: [lem-solyaris, strugatskie-piknik-na-obochine, veyer-proekt-ave-mariya, chaykovski-deti-vremeni, bulychev-poselok, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Могучий крейсер садится на пустынную планету, чтобы узнать, отчего замолчал точно такой же корабль. «Кондор» находят почти целым: припасов вдоволь, экипаж погиб, а на кусках мыла — следы зубов. На суше здесь нет ничего живого, только металлические заросли и чёрные тучи. Вскоре и люди с «Непобедимого» начинают терять память. Когда самое мощное оружие оказывается бессильным, навигатору Рохану предстоит идти на поиски пропавших пешком и в одиночку.
@@ -359,6 +418,7 @@
   length: long
   main_themes: [space]
   tags: [quiet_observer, thinker, big_passion, future_science, set_in_future, thoughtful, twist, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, aviation, inventions, ordinary_hero]
+  similar: [lem-nepobedimyy, azimov-ya-robot, klark-lunnaya-pyl, veyer-marsianin, khaynlayn-astronavt-dzhons, strugatskie-malysh]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     На лётном испытании курсанту Пирксу угрожают не метеориты, а две мухи, забравшиеся в кабину. Он вообще мало похож на героя: круглощёкий, рассеянный, далеко не отличник. Но от рассказа к рассказу именно Пиркс понимает, почему не возвращаются патрульные ракеты, что погубило людей на лунной станции и кто выстукивает морзянку в трубах старого корабля. Космос у Лема — трудная работа, где техника ошибается не реже человека.
@@ -369,6 +429,28 @@
       Старый ремонтный робот выстукивает по трубам морзянку — переговоры экипажа, погибшего много лет назад. Что будет, если ему ответить?
     unsolved_mystery: >-
       Отличные пилоты один за другим не возвращаются из пустого сектора, где нет решительно ничего. Следующим летит Пиркс.
+
+- id: lem-solyaris
+  title: "Солярис"
+  author: Станислав Лем
+  year: 1961
+  original_language: pl
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [space, guilt_conscience]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, ends_bittersweet, demanding, man_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_frightening, note_alcohol, aliens, philosophy, literary_puzzle]
+  similar: [strugatskie-piknik-na-obochine, lem-nepobedimyy, chan-istoriya-tvoey-zhizni, dik-mechtayut-li-androidy, lyu-zadacha-tryoh-tel, bredberi-marsianskie-khroniki]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Психолог Крис Кельвин прилетает на станцию над планетой, которую целиком покрывает мыслящий Океан. Один из учёных мёртв, двое других запираются и кого-то прячут. Наутро Кельвин видит рядом Хари, свою любимую, погибшую десять лет назад, в чём он винит себя. Она тёплая, живая и не знает, откуда взялась. Что это: опыт, пытка или подарок? Люди сто лет искали контакта с чужим разумом и не были готовы к тому, что он заглянет в них.
+  retellings:
+    guilt_conscience: >-
+      Кельвину как будто дали второй шанс, но прошлого он этим не исправит: перед ним уже другое существо, и отвечать надо перед ним.
+  hooks:
+    space: >-
+      Единственный житель планеты — океан. На сигналы он не отвечает, зато присылает каждому исследователю гостя из самого тайного воспоминания.
 
 - id: lem-zvyozdnye-dnevniki
   title: "Звёздные дневники Ийона Тихого"
@@ -381,6 +463,7 @@
   length: long
   main_themes: [space, comic_trouble]
   tags: [joker, adventurer, journey, future_science, set_in_future, funny, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, satire, absurd, aliens, time_loop, philosophy]
+  similar: [shekli-bilet-na-planetu-tranay, adams-avtostopom-po-galaktike, strugatskie-ponedelnik, lem-rasskazy-o-pilote-pirkse, chapek-voyna-s-salamandrami, saymak-zapovednik-goblinov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Чтобы починить ракету, нужны двое, а Ийон Тихий летит один — пока не попадает в петлю времени и не встречает себя завтрашнего. Казалось бы, спасение, но договориться с собой невозможно, и вскоре корабль набит скандалящими Тихими. В других путешествиях этот космический Мюнхгаузен притворяется роботом на планете роботов, краснеет за человечество перед межзвёздным собранием и пытается исправить всемирную историю. Обо всём он докладывает с полной серьёзностью.
@@ -404,6 +487,7 @@
   length: medium
   main_themes: [great_evil]
   tags: [adventurer, rebel, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, warrior_girl, vampires, monsters]
+  similar: [kolfer-artemis-faul, straud-krichashchaya-lestnitsa, riordan-pohititel-molniy, alston-amari-i-bratstvo-nochi, sanderson-alkatras, shen-tsirk-urodov]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     На похоронах дяди-писателя Стефани замечает господина в шарфе и тёмных очках и ещё не знает, что под шарфом у него голый череп. Девочка наследует дядин дом, и стоит ей остаться там на ночь, как вламывается незнакомец, требующий какой-то ключ. Спасает её тот самый скелет — сыщик, маг и неисправимый остряк. Стефани навязывается ему в напарницы и попадает в тайный Дублин, где идёт охота за древним оружием. Похоже, дядя умер не своей смертью.
@@ -426,6 +510,7 @@
   length: medium
   main_themes: [space, self_acceptance]
   tags: [outsider, protector, journey, future_science, magic_nearby, last_century, thoughtful, warm, ends_well, moderate, girl_lead, some_romance, niche, classic, note_abduction, note_frightening, father, aliens, gifted]
+  similar: [sted-kogda-my-vstretimsya, pulman-severnoe-siyanie, lyuis-lev-koldunya-i-platyanoy-shkaf, ende-momo, igera-poslednyaya-skazitelnitsa, louri-dayushchiy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     На этой планете все дети бьют мячом о землю в одном ритме, а того, кто сбился, отправляют на исправление. Где-то здесь держат пропавшего отца Мег, учёного-физика. Сама она на Земле слывёт трудной: дерётся, дерзит учителям и ненавидит своё отражение. Три диковинные старушки перенесли её сюда через складку пространства вместе с младшим братом и новым приятелем, но дальше дети пойдут одни. Вместо оружия Мег велено положиться на собственные недостатки.
@@ -451,6 +536,7 @@
   length: short
   main_themes: [first_love]
   tags: [dreamer, journey, magic_nearby, long_ago, warm, ends_well, moderate, boy_lead, much_romance, dated, classic, school_curriculum, note_suicide, music, global_south]
+  similar: [pushkin-ruslan-i-lyudmila, grin-alye-parusa, murleva-reka-tekushchaya-vspyat, solovev-povest-o-khodzhe-nasreddine]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -475,6 +561,7 @@
   length: medium
   main_themes: [big_questions]
   tags: [rebel, thinker, past_era, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_death, note_child_death, note_abduction, note_animal_death, note_suicide_mention, note_violence, note_alcohol, antihero, mountains, love_triangle, literary_puzzle]
+  similar: [pushkin-evgeniy-onegin, uayld-portret-doriana-greya, turgenev-ottsy-i-deti, dostoevskiy-prestuplenie-i-nakazanie, selindzher-nad-propastyu-vo-rzhi, tolstoy-ln-khadzhi-murat]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -500,6 +587,7 @@
   length: short
   main_themes: [loneliness]
   tags: [rebel, dreamer, on_their_own, animals_nature, real_world, long_ago, moving, thoughtful, ends_tragically, demanding, boy_lead, no_romance, niche, classic, school_curriculum, verse, note_death, note_child_death, note_animal_death, note_abduction, note_illness, runaway, mountains, ethnic_roots]
+  similar: [bakh-chayka-dzhonatan-livingston, lermontov-geroy-nashego-vremeni, gogol-taras-bulba, kheminguey-starik-i-more, tolstoy-ln-khadzhi-murat]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -511,6 +599,30 @@
       Что весит больше: долгие спокойные годы за стеной или три дня на воле? Мцыри отвечает не задумываясь.
     injustice_repression: >-
       За Мцыри решили, где ему жить и кем стать. Три дня на воле показывают ему, сколько в нём силы, о которой за стенами никто не догадывался.
+
+- id: leru-prizrak-opery
+  title: "Призрак Оперы"
+  author: Гастон Леру
+  year: 1910
+  original_language: fr
+  genre: horror
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [unsolved_mystery, controlling_relationship]
+  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, music, theatre_film, love_triangle, visible_difference, antihero]
+  similar: [stoker-drakula, uayld-portret-doriana-greya, safon-marina, dyumorye-rebekka, kollinz-zhenshchina-v-belom, bronte-dzheyn-eyr, shelli-frankenshteyn, leru-tayna-zhyoltoy-komnaty]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Новые директора парижской Оперы получают странное требование: платить жалованье призраку и никому не сдавать пятую ложу. Тем временем скромная певица Кристина Даэ начинает петь как никто прежде и уверяет, что её учит Ангел музыки. Влюблённый в неё Рауль слышит за дверью гримёрной мужской голос, хотя там никого нет. Разгадка скрыта глубоко под сценой, у подземного озера, где живёт гений, который никому не показывает лица.
+  retellings:
+    controlling_relationship: >-
+      Он подарил ей голос и считает, что теперь она принадлежит ему. Кристина жалеет его, но слежку и угрозы любовью не называет.
+    appearance: >-
+      Первую маску ему дала родная мать. Человек, умеющий всё на свете, мечтает просто гулять по воскресеньям, как другие.
+  hooks:
+    unsolved_mystery: >-
+      Голос звучит из стены, деньги исчезают из заколотого булавкой кармана, а певица пропадает со сцены на глазах у всего зала.
 
 - id: leru-tayna-zhyoltoy-komnaty
   title: "Тайна Жёлтой комнаты"
@@ -524,6 +636,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, boy_lead, some_romance, niche, classic, note_death, note_illness, closed_circle, young_detectives, balls_manors]
+  similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-ubiystvo-rodzhera-ekroyda, leblan-arsen-lyupen, chesterton-nevedenie-ottsa-brauna, ayatsudzi-ubiystva-v-desyatiugolnom-dome, kollinz-lunnyy-kamen, leru-prizrak-opery]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Из запертой изнутри комнаты доносятся крики и выстрелы; дверь выламывают — дочь профессора тяжело ранена, а преступника нет. На окне решётка, потайных ходов не существует. В замок Гландье приезжает знаменитый сыщик Фредерик Ларсан, а следом — восемнадцатилетний репортёр Рультабий, уверенный, что обойдёт мастера. Пока они состязаются, над невиновным собираются улики, а неизвестный готовит новое нападение и снова исчезает на глазах у свидетелей.
@@ -544,6 +657,7 @@
   length: short
   main_themes: [guilt_conscience, injustice_repression]
   tags: [protector, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_violence, russian_history]
+  similar: [tolstoy-ln-posle-bala, garshin-signal, turgenev-mumu, gogol-shinel, pushkin-kapitanskaya-dochka]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
@@ -565,6 +679,7 @@
   length: short
   main_themes: [injustice_repression]
   tags: [thinker, past_era, big_passion, real_world, long_ago, funny, thoughtful, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_death, note_alcohol, note_violence, russian_history, inventions, satire]
+  similar: [filatov-pro-fedota-streltsa, gogol-vechera-na-khutore-bliz-dikanki, leskov-chelovek-na-chasakh, saltykov-shchedrin-premudryy-piskar]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
   annotation: >-
@@ -577,6 +692,28 @@
     vocation: >-
       У левши золотые руки, и он честно признаёт, что арифметике не учился. Дару нужна наука, и настоящий мастер даже в гостях смотрит, чему бы поучиться.
 
+- id: levenseller-doch-korolya-piratov
+  title: "Дочь короля пиратов"
+  author: Триша Левенселлер
+  year: 2017
+  original_language: en
+  series: "Дочь короля пиратов"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [swashbuckling, magic_love]
+  tags: [adventurer, rebel, journey, magic_world, timeless, gripping, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_domestic_abuse, note_sexual_violence, note_alcohol, pirates, sea, treasure, enemies_to_lovers, warrior_girl]
+  similar: [maas-steklyannyy-tron, pirson-potseluy-obmana, sanderson-lokon-s-izumrudnogo-morya, garber-karaval, grant-dvor-chudes, ibanez-o-chyom-molchit-reka]
+  confirmed_by: https://livelib.ru/review/2812183-doch-korolya-piratov-trisha-levenseller
+  annotation: >-
+    Семнадцатилетняя Алоса, капитан и дочь короля пиратов, нарочно сдаётся в плен: на вражеском корабле спрятана часть карты, ведущей к острову сирен. Днём она изображает взбешённую заложницу, ночью вскрывает замок и обыскивает каюты. Труднее всего притворяться слабее, чем она есть. Допрашивать пленницу поручено первому помощнику Райдену, а он досадно умён, хорош собой и уже подозревает, что у неё в запасе есть кое-что посильнее кинжалов.
+  hooks:
+    swashbuckling: >-
+      Пираты гордятся, что захватили такую пленницу. Пленница каждую ночь выходит из клетки и к утру аккуратно запирает себя обратно.
+    magic_love: >-
+      Он ведёт допрос, она ведёт разведку, и оба делают вид, что это не флирт.
+
 - id: levi-pokhititel-teney
   title: "Похититель теней"
   author: Марк Леви
@@ -588,6 +725,7 @@
   length: medium
   main_themes: [first_love, special_gift]
   tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, magical_realism, father, mother, medicine]
+  similar: [gorder-apelsinovaya-devushka, zusak-ya-poslannik, shmitt-oskar-i-rozovaya-dama, daveniya-belaya-kak-moloko, khigasino-magazin-chudes-namiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Самый маленький в классе новичок обнаруживает, что чужие тени уходят за ним и рассказывают, о чём горюют их хозяева. Своих бед у него тоже хватает: отец ушёл из семьи, а главный силач школы не даёт проходу. Летом у моря он встречает Клеа, девочку, которая не говорит, зато пишет в небе воздушным змеем, и даёт ей обещание. Пройдут годы, мальчик станет студентом-медиком и поможет многим, прежде чем поймёт, чего не хватает ему самому.
@@ -612,6 +750,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, adventurer, investigation, past_era, summer_holidays, real_world, long_ago, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_abduction, note_frightening, young_detectives, balls_manors]
+  similar: [doyl-priklyucheniya-sherloka-kholmsa, springer-enola-holms, gorovits-gromoboy, pulman-rubin-vo-mgle, ritter-dzhekabi, leblan-arsen-lyupen]
   annotation: >-
     Щепотка жёлтого порошка, подобранная возле мертвеца, — первая улика в жизни Шерлока Холмса. Ему четырнадцать, вместо доктора Ватсона у него беспризорник Мэтти, а наблюдать и делать выводы его только начал учить американец Кроу. Взрослые напуганы волдырями на теле и опасаются заразы; мальчика больше занимает странное тёмное облако. Любопытство быстро доводит его до погонь, драк и знакомства с человеком, у которого счёты со всей Британией.
   hooks:
@@ -619,6 +758,53 @@
       Два трупа в волдырях, тёмное облако, которое движется как живое, и щепотка жёлтого порошка. Шерлоку четырнадцать, и никто ещё не знает, что он гений.
     thriller: >-
       Каникулы у дяди обещали скуку, а Шерлока уже пытались сжечь, похитили и допросили с хлыстом в руке.
+
+- id: li-magazin-snov
+  title: "«Магазин снов» мистера Талергута"
+  author: Ли Мие
+  year: 2020
+  original_language: ko
+  series: "Магазин снов"
+  genre: fantasy
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [everyday_magic, quiet_joys]
+  tags: [dreamer, big_passion, magic_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, east_asia, business]
+  similar: [khigasino-magazin-chudes-namiya, kavaguti-poka-ne-ostyl-kofe, kim-prachechnaya-stirayushchaya-pechali, natsukava-kot-kotoryy-lyubil-knigi, aoyama-vy-naydyote-eto-v-biblioteke, dzhons-hodyachiy-zamok]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Пенни устраивается на работу в универмаг, куда люди и звери попадают, только заснув. На пяти этажах продаются сны о полётах, о детстве, о тех, кого больше нет, а платят за них наутро чувствами, которые остались после пробуждения. Новенькая знакомится с капризными мастерами-сноделами, допускает первые промахи и учится у хозяина понимать, какой сон кому нужен. Каждая глава — история нового покупателя. Злодеев и погонь здесь нет.
+  retellings:
+    quiet_joys: >-
+      Даже кошмар про экзамен в этом магазине продают с заботой: чтобы человек проснулся и вспомнил, что уже справился.
+  hooks:
+    everyday_magic: >-
+      На верхнем этаже распродают уценённые сны, на четвёртом спят коты и младенцы, а мохнатые великаны раздают покупателям халаты.
+
+- id: li-rodstvennye-dushi-v-seule
+  title: "Родственные души в Сеуле"
+  author: Сьюзан Ли
+  year: 2022
+  original_language: en
+  genre: romance
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [first_love]
+  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, romantic_comedy, fame, ethnic_roots, breakup, east_asia]
+  similar: [o-xoxo-tseluyu-obnimayu, lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, uelch-lyubov-i-morozhenoe, han-vsem-parnyam]
+  confirmed_by: https://github.com/MARI-posa/find_my_book
+  annotation: >-
+    Ханна из Сан-Диего всю жизнь старалась быть как можно меньше кореянкой, а парень взял и бросил её: он обожает кей-поп и дорамы, и говорить им не о чем. Тем же летом из Кореи приезжает Джейкоб, друг детства, на которого она давно обижена. Теперь он звезда сериала и смертельно устал от съёмок. Они договариваются: Ханна устроит ему обычные каникулы, а он поможет вернуть бывшего. У студии, впрочем, на Джейкоба свои планы.
+  retellings:
+    emigration: >-
+      То, чего Ханна годами стеснялась, вдруг вошло в моду у всех её друзей. Ей ещё предстоит полюбить корейское по-своему, без оглядки на них.
+    heartbreak: >-
+      Ханна готова переделать себя, лишь бы её больше не оставляли, и не сразу спрашивает себя, нужен ли ей именно этот парень.
+  hooks:
+    first_love: >-
+      Мальчик, которого Ханна когда-то защищала, вырос в героя дорамы и поселился у неё дома. Разговаривать с ним она не собирается.
 
 - id: li-ubit-peresmeshnika
   title: "Убить пересмешника"
@@ -631,6 +817,7 @@
   length: long
   main_themes: [prejudice, injustice_repression]
   tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, father, small_town]
+  similar: [uolk-volchya-loshchina, kidd-taynaya-zhizn-pchel, smit-derevo-rastyot-v-brukline, bredberi-vino-iz-oduvanchikov, steynbek-o-myshakh-i-lyudyakh, zusak-knizhnyy-vor, tven-priklyucheniya-geklberri-finna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Глазастик привыкла решать споры кулаками, но теперь драться пришлось бы со всем городом: её отец взялся защищать в суде чернокожего. До сих пор главной заботой девочки и её брата Джима было выманить из дома соседа-затворника, которым пугают детей. А теперь милые, знакомые с рождения жители алабамского городка шипят им вслед и собираются ночью у тюрьмы. Аттикус Финч знает, что его подзащитный невиновен и что это почти ничего не меняет.
@@ -653,6 +840,7 @@
   length: short
   main_themes: [war]
   tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, second_world_war, soviet_life, parent_loss]
+  similar: [rasputin-uroki-frantsuzskogo, fonyakova-khleb-toy-zimy, tsinberg-sedmaya-simfoniya, nikolskaya-dolzhna-ostatsya-zhivoy, gromova-sakharnyy-rebenok, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Весной 1945 года Коля замечает в столовой мальчика с жёлтым лицом, который выпрашивает остатки чужих обедов. Таких дразнят шакалами. Оказывается, Вадька и его сестрёнка Марья потеряли продуктовые карточки и скрывают это от всех, чтобы не узнала мама, лежащая в больнице. До победы считаные дни, но их ещё нужно прожить, а Коля не знает, вправе ли выдать чужую тайну взрослым.
@@ -675,6 +863,7 @@
   length: short
   main_themes: [illness_disability, first_love]
   tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, soviet_life]
+  similar: [kryukova-kostya-nika, murashova-klass-korrektsii, ryuter-serdtse-na-brayle, krapivin-samolet-po-imeni-serezhka, fraerman-dikaya-sobaka-dingo]
   confirmed_by: library-lists
   annotation: >-
     Лена смотрит во двор из инвалидной коляски, Федя гоняет во дворе голубей, и однажды они начинают разговаривать. Она привыкла к интернату, где жалость под запретом, и остра на язык. Он стыдится пьющего отца, над которым потешается вся округа. Друг перед другом им впервые не нужно притворяться. Но старый квартал идёт под снос, и встреча их может оказаться короткой, как затмение.
@@ -698,6 +887,7 @@
   length: long
   main_themes: [myths]
   tags: [rebel, protector, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, retold_tale, east_asia, dragons, royal_court, step_parent]
+  similar: [o-devushka-kotoraya-upala-v-more, lim-spletaya-rassvet, tan-doch-lunnoy-bogini, kagava-lisya-ten, garber-odnazhdy-razbitoe-serdtse, hanani-kolyuchka, chzhao-pesn-serebra]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Никто не узнаёт принцессу в немой кухонной прислуге, у которой на голове намертво сидит деревянная посудина. Сиори может говорить, но не смеет даже вскрикнуть: мачеха пригрозила, что расплатятся за это жизнью её братья, превращённые в журавлей. Чтобы их вернуть, нужно сплести сеть из волшебного растения, которое обжигает руки. Бывшая баловница берётся за работу, а единственной собеседницей ей долго служит ожившая бумажная птичка.
@@ -709,6 +899,31 @@
       Дикие лебеди на восточный лад: шесть братьев-журавлей, дракон и принцесса, у которой каждый звук стоит жизни одному из братьев.
     magic_love: >-
       Сиори сбежала с собственной помолвки, не взглянув на жениха. Теперь она служанка с миской на голове, а он, как назло, оказался хорошим человеком.
+
+- id: lim-spletaya-rassvet
+  title: "Сплетая рассвет"
+  author: Элизабет Лим
+  year: 2019
+  original_language: en
+  series: "Кровь звёзд"
+  standalone: false
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love, quest]
+  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, note_war, fashion, east_asia, royal_court, girls_rights]
+  similar: [tan-doch-lunnoy-bogini, o-devushka-kotoraya-upala-v-more, lim-shest-alyh-zhuravley, ahdie-yarost-i-rassvet, rodzherson-magiya-shipov, kagava-lisya-ten]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Майя шьёт лучше всех в семье, но девушке не стать императорским портным. Когда больного отца вызывают во дворец, она едет туда под именем брата. Среди двенадцати мастеров, готовых на любую подлость, её секрет быстро разгадывает придворный чародей. А последнее задание и вовсе невыполнимо: невеста императора требует три платья из смеха солнца, слёз луны и крови звёзд. За ними придётся идти через пустыню и горы, взяв с собой бабушкины волшебные ножницы.
+  hooks:
+    magic_love: >-
+      Чародей дразнит её, выручает и знает, что она не юноша. Сам он связан клятвой, о которой предпочитает не говорить.
+    quest: >-
+      Список материалов для заказа: солнечный свет, лунный свет, кровь звёзд. На рынке такого не продают.
+    rivalry: >-
+      Конкурс портных, где сопернику могут испортить работу, а могут и сломать руку.
 
 - id: lindgren-kalle-blumkvist
   title: "Суперсыщик Калле Блумквист"
@@ -723,6 +938,7 @@
   length: short
   main_themes: [whodunit]
   tags: [thinker, dreamer, investigation, summer_holidays, among_friends, real_world, last_century, gripping, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_abduction, young_detectives, team_of_friends, small_town]
+  similar: [kestner-emil-i-syshchiki, blayton-tayna-sgorevshego-kottedzha, shtaynkhyofel-riko-oskar, tven-priklyucheniya-toma-soyera, rybakov-kortik, terneydzh-trizhdy-vezuchaya, doyl-priklyucheniya-sherloka-kholmsa]
   confirmed_by: https://beta.livelib.ru/review/1213216-supersyschik-kalle-blumkvist-astrid-lindgren
   annotation: >-
     У Калле есть лупа, трубка без табака и талант великого сыщика — не хватает только хоть какого-нибудь преступления. В сонном шведском городке сыну бакалейщика остаётся играть с Андерсом и Евой Лоттой в войну Алой и Белой розы. Но вот к соседям приезжает дядя Эйнар, который носит в кармане отмычку, слишком жадно читает газеты и куда-то уходит по ночам. Калле начинает слежку и не сразу замечает, что игра кончилась.
@@ -741,6 +957,7 @@
   length: short
   main_themes: [fear_courage, other_world]
   tags: [dreamer, quiet_observer, journey, magic_world, timeless, moving, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_abduction, note_death, note_neglect, note_child_death, note_frightening, father, horses, knights]
+  similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, ende-beskonechnaya-istoriya, krapivin-deti-sinego-flamingo, nilson-piraty-ledovogo-morya, lindgren-roni, drakht-pismo-korolyu]
   confirmed_by: library-lists
   annotation: >-
     Приёмыша Буссе послали за сухарями, а он исчез из Стокгольма: дух из бутылки унёс его в Страну Дальнюю. Там мальчика, который всем только мешал, давно ждёт отец-король, там у него есть настоящее имя — Мио, друг Юм-Юм и белая лошадь Мирамис. Но даже птицы замолкают, стоит упомянуть рыцаря Като, похитителя детей. По древнему предсказанию, сразиться с ним должен именно Мио, а ему очень страшно.
@@ -766,6 +983,7 @@
   length: medium
   main_themes: [orphan_adoption]
   tags: [dreamer, adventurer, journey, past_era, real_world, long_ago, warm, moving, gripping, ends_well, easy, boy_lead, no_romance, niche, classic, note_hunger, note_corporal_punishment, note_neglect, orphanage, runaway, foster_family]
+  similar: [lindgren-kalle-blumkvist, malo-bez-semi, tven-priklyucheniya-toma-soyera, funke-korol-vorov, almond-malchik-s-piranyami, parr-tonya-glimmerdal]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Из приюта всегда забирают кудрявых девочек, так что Расмусу с его прямыми волосами остаётся одно: сбежать и найти себе родителей самому. Желательно красивых и богатых. Но первым ему попадается Оскар — бродяга с гармошкой, который ночует на сеновалах и поёт за обед. Вдвоём они шагают по летним шведским дорогам, пока не оказываются свидетелями ограбления. А кого заподозрит полиция, если не бродягу, догадаться нетрудно.
@@ -788,6 +1006,7 @@
   length: medium
   main_themes: [parents_conflict, friendship]
   tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, father, runaway, wilderness, horses]
+  similar: [parr-tonya-glimmerdal, nilson-piraty-ledovogo-morya, lindgren-mio, skhap-lampyoshka, peyver-brat-moy-volk, anderson-izbushka-na-kurih-nozhkah, geyman-odd-i-ledyanye-velikany]
   confirmed_by: library-lists
   annotation: >-
     В ночь, когда родилась Рони, молния расколола разбойничий замок надвое, — а теперь во второй половине поселились заклятые враги её отца. Атаман Маттис обожает дочь и не сомневается, что она будет ненавидеть тех же, кого и он. Но в лесу, среди серых гномов и злобных друд, Рони тайком дружит с Бирком, сыном чужого атамана, и зовёт его братом. Когда вражда двух шаек доходит до подлости, девочке приходится выбирать между другом и домом.
@@ -809,6 +1028,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, family_home, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_corporal_punishment, grandparents]
+  similar: [gosinni-malysh-nikolya, kinni-dnevnik-slabaka, arru-vino-omlet-s-sakharom, shtaynkhyofel-riko-oskar, abgaryan-manyunya, uollyams-babulya-bandyuga]
   confirmed_by: https://raionka.ru/news/item/1116-lindo-e-manolito-ochkarik
   annotation: >-
     Манолито столько болтает, что не выдерживает даже школьный психолог, — так что слушать придётся читателю. Он живёт в Карабанчеле, небогатом квартале Мадрида, с мамой, скорой на расправу, младшим братом, которому всё сходит с рук, и лучшим в мире дедушкой. Есть ещё лопоухий лучший друг, способный на любую подставу, и главный хулиган школы, опасный для очков. Любой день в такой компании кончается катастрофой мирового масштаба.
@@ -818,6 +1038,65 @@
   hooks:
     comic_trouble: >-
       Заболтать до изнеможения школьного психолога, остаться без очков и схлопотать от мамы — у Манолито это называется обычный день.
+
+- id: litvak-komu-nuzhna-matematika
+  title: "Кому нужна математика?"
+  author: Нелли Литвак, Андрей Райгородский
+  year: 2017
+  original_language: ru
+  genre: nonfiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [science]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, maths_physics, hackers, ciphers]
+  similar: [orlin-matematika-s-duratskimi-risunkami, singkh-kniga-shifrov, frenkel-lyubov-i-matematika, manro-a-chto-esli, oakli-dumay-kak-matematik]
+  confirmed_by: http://www.premiaprosvetitel.ru/news/view/?352
+  annotation: >-
+    Два профессора, Нелли Литвак и Андрей Райгородский, отвечают на вечный школьный вопрос: где всё это пригодится? Они показывают математику, на которой держится цифровой мир: как составляют расписания поездов, почему интернет не разваливается от поломок, как шифруют сообщения, сокращают очереди к серверам и продают рекламу в поисковике. Основной текст обходится почти без формул, а для тех, кому захочется доказательств, в конце есть приложения потруднее.
+  hooks:
+    science: >-
+      Пока у тебя открывается одна страница в телефоне, успевают сработать несколько красивых теорем. Здесь рассказано, каких именно.
+
+- id: litvina-istoriya-staroy-kvartiry
+  title: "История старой квартиры"
+  author: Александра Литвина, Анна Десницкая
+  year: 2016
+  original_language: ru
+  genre: nonfiction
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [family_warmth]
+  tags: [family_home, past_era, hard_times, real_world, last_century, warm, thoughtful, moving, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, popular_science, note_war, note_persecution, note_loved_one_death, note_death, note_hunger, russian_history, soviet_life, stalin_terror, second_world_war, grandparents]
+  similar: [litvina-transsib, zhvalevskiy-pravdivaya-istoriya-deda-moroza, gromova-sakharnyy-rebenok, nusinova-priklyucheniya-dzherika, elchin-stalinskiy-nos, minaev-detstvo-levy]
+  confirmed_by: http://vpereplete.org/2017/01/old-flat-review/
+  annotation: >-
+    В 1902 году семья Муромцевых въезжает в просторную московскую квартиру, и читатель остаётся в ней на сто лет. Комнаты уплотняют, на кухне множатся примусы, кто-то уходит на фронт, за кем-то приходят ночью, кто-то уезжает навсегда. О каждом времени рассказывает ребёнок из нового поколения. Семья выдумана, а вещи, газеты и документы на больших подробных рисунках настоящие, и можно следить, какие из них доживут до последней страницы.
+  retellings:
+    family_warmth: >-
+      Весь двадцатый век помещается в одной семье. После Муромцевых хочется достать коробку с антресолей и расспросить своих.
+    injustice_repression: >-
+      Вчера сосед выходил на общую кухню, сегодня взрослые о нём молчат. Дети замечают это, даже когда им ничего не объясняют.
+
+- id: litvina-transsib
+  title: "Транссиб. Поезд отправляется!"
+  author: Александра Литвина, Анна Десницкая
+  year: 2019
+  original_language: ru
+  genre: nonfiction
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [voyage]
+  tags: [journey, real_world, set_today, warm, ends_well, easy, no_romance, niche, popular_science, true_story, road_trip, russian_history]
+  similar: [litvina-istoriya-staroy-kvartiry, ryazanskiy-mozhno-li-zabit-gvozd, chudakova-dela-i-uzhasy-zheni-osinkinoy, rudashevskiy-kuda-ukhodit-kumutkan]
+  confirmed_by: https://calendar.fontanka.ru/articles/9076/
+  annotation: >-
+    Поезд идёт из Москвы во Владивосток, и на каждой остановке читателя встречает кто-нибудь из местных, чаще всего школьник. Авторы расспросили семьдесят шесть человек из тридцати шести городов и посёлков: куда у них пойти гулять, что попробовать, какие словечки поймут только свои. Получился большой рисованный путеводитель по самой длинной железной дороге в мире, с рассказами машиниста и проводников и советами, как прожить неделю в вагоне.
+  hooks:
+    voyage: >-
+      Девять тысяч двести восемьдесят восемь километров, чай в подстаканнике, Байкал за окном, и в каждом городе у тебя есть знакомый.
 
 - id: livayn-zakoldovannaya-ella
   title: "Заколдованная Элла"
@@ -830,6 +1109,7 @@
   length: medium
   main_themes: [magic_love]
   tags: [rebel, journey, family_home, magic_world, timeless, funny, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_bullying, note_neglect, note_animal_death, retold_tale, royal_court, step_parent, fae]
+  similar: [dzhons-hodyachiy-zamok, kolfer-zaklinanie-zhelaniy, barnhill-devochka-kotoraya-pila-lunnyy-svet, meyer-zolushka, lim-shest-alyh-zhuravley, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Эта Золушка трудится на мачеху вовсе не от кротости: она заколдована и физически не может ослушаться. Стоит жадной девице приказать — и Элла отдаёт ей мамино ожерелье. Сопротивляется она как умеет: тянет время, понимает распоряжения буквально, смешит принца и схватывает на лету чужие языки, что очень выручает при встрече с ограми. Но чем дороже ей принц, тем страшнее мысль, что любой, кто узнает её секрет, сможет сделать из неё оружие против него.
@@ -838,6 +1118,28 @@
       Элла с принцем катаются по перилам и пишут друг другу смешные письма. Но как выйти за него, если любой может приказать тебе его погубить?
     everyday_magic: >-
       Фея подарила новорождённой послушание, и с тех пор Элла выполняет любой приказ — так, чтобы приказавший пожалел.
+
+- id: lloyd-dzhons-doma-kostey
+  title: "Дома костей"
+  author: Эмили Ллойд-Джонс
+  year: 2019
+  original_language: en
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [quest]
+  tags: [protector, journey, magic_world, uncanny_world, timeless, dark, warm, moving, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_frightening, note_illness, zombies, parent_loss, village]
+  similar: [arden-mara-i-morok, pardi-les-grimm, rodzherson-magiya-shipov, galego-monstry-akslin, shvab-gallant, arden-medved-i-solovey]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Семнадцатилетняя Рин унаследовала от отца ремесло могильщика и кормит им брата и сестру. Дела идут плохо: в здешнем лесу мертвецы встают по ночам, и соседи предпочитают покойников сжигать. Когда ожившие кости начинают выходить к самой деревне, Рин берёт топор и отправляется в горы искать источник проклятия. С ней идёт Эллис, картограф, который не знает своих родителей и вечно теряет дорогу. Неторопливая история по мотивам валлийских легенд.
+  retellings:
+    grief: >-
+      Рин повсюду носит половинку отцовской деревянной ложки и лучше всех понимает тех, кто не может отпустить своих мёртвых.
+  hooks:
+    quest: >-
+      Могильщица, заблудившийся картограф и коза, которую не остановила даже собственная смерть, идут снимать проклятие.
 
 - id: loginov-klyuch-ot-goroda-antonovska
   title: "Ключ от города Антоновска"
@@ -850,6 +1152,7 @@
   length: medium
   main_themes: [new_kid]
   tags: [thinker, protector, new_school_moving, school_life, among_friends, real_world, set_today, inspiring, moderate, boy_lead, niche, ecology, team_of_friends, small_town]
+  similar: [zhvalevskiy-ya-khochu-v-shkolu, rain-sleva-ot-solntsa, murashova-gvardiya-trevogi, lederman-kalendar-mayya, krapivin-troe-s-ploshchadi-karronad]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     С одной стороны Антоновска сосновый лес, с другой поля, а скоро, если никто не вмешается, главной достопримечательностью станет мусор. Приезжие дельцы уже всё решили, и спорить с ними взрослые не рвутся. Остаются школьники: Анька, Витька, Вика и Сашка, который вообще-то родом из Москвы и мог бы считать, что его это не касается. Силы неравные, зато для ребят этот городок — совсем не пустое место на карте.
@@ -867,6 +1170,7 @@
   length: long
   main_themes: [great_evil]
   tags: [outsider, rebel, journey, magic_world, timeless, dark, thoughtful, demanding, boy_lead, man_lead, some_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_sexual_content, note_sexual_violence, note_abduction, note_frightening, epic_fantasy, monsters, philosophy]
+  similar: [dyachenko-shram, gerbert-dyuna, le-guin-volshebnik-zemnomorya, strugatskie-trudno-byt-bogom, sanderson-pepel-i-stal, klark-piranezi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Весь мир — это обнесённое стеной ядовитое море с квадратными островами, и в глубине его живёт ненасытный бог Ёроол-Гуй. Изредка среди людей рождается илбэч, способный поднимать из бездны новую сушу. На нём проклятие: он не может открыться никому и не узнает счастья. Дар достаётся нищему мальчику Шоорану. За ним охотятся и чудовище, и правители, из-за новых земель вспыхивают войны, а он продолжает строить, остров за островом.
@@ -890,6 +1194,7 @@
   length: medium
   main_themes: [intrigue, prejudice]
   tags: [rebel, thinker, school_life, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_alcohol, note_discrimination, boarding_school, girls_rights, dark_academia]
+  similar: [karter-vorovskaya-semeyka, barns-igry-naslednikov, grin-bumazhnye-goroda, bove-korolevishny, keri-molli-imeet-pravo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В тайное общество элитной школы не берут девушек, поэтому Фрэнки Ландау-Бэнкс решает возглавить его так, чтобы никто не заметил. За лето она похорошела, и теперь с ней встречается блестящий старшеклассник Мэттью. Он считает её прелестной, не принимает всерьёз и врёт, уходя на собрания «Верного ордена бассет-хаундов». Фрэнки заводит поддельный почтовый ящик — и Орден начинает устраивать розыгрыши, о которых говорит вся школа. Слава, правда, достаётся другому.
@@ -902,6 +1207,29 @@
     intrigue: >-
       Один поддельный почтовый ящик — и тайное мужское общество послушно выполняет приказы девчонки, которую туда не взяли.
 
+- id: lokhart-vinovata-lozh
+  title: "Виновата ложь"
+  other_titles: ["Мы были лжецами"]
+  author: Эмили Локхарт
+  year: 2014
+  original_language: en
+  genre: detective
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [unsolved_mystery, family_secret]
+  tags: [dreamer, summer_holidays, family_home, real_world, set_today, twist, moving, dark, ends_tragically, moderate, girl_lead, much_romance, teen_favourite, note_child_death, note_loved_one_death, note_animal_death, note_illness, note_mental_illness, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, lies, sea]
+  similar: [dzhekson-horoshih-devochek-ne-ubivayut, oliver-prezhde-chem-ya-upadu, zappia-ya-tebya-vydumala, barns-igry-naslednikov, grin-bumazhnye-goroda, setterfild-trinadtsataya-skazka, lokhart-eto-moya-vina]
+  confirmed_by: https://beta.livelib.ru/review/524789-vinovata-lozh-emili-lokhart
+  annotation: >-
+    Каденс каждое лето проводит на частном острове своей богатой и безупречной семьи. В пятнадцать лет её нашли там у воды с травмой головы, и что случилось, она не помнит. Два года спустя, измученная мигренями, она возвращается к неразлучной компании: Джонни, Миррен и Гату, в которого влюблена. Дедушкин дом перестроен, тётки непривычно ласковы, и никто не отвечает на вопросы. Каденс восстанавливает то лето сама, по обрывкам.
+  retellings:
+    family_secret: >-
+      В семье Каденс положено улыбаться и не упоминать о потерях, и это молчание ранит её сильнее любой правды.
+  hooks:
+    unsolved_mystery: >-
+      Все на острове знают, что произошло тем летом. Все, кроме рассказчицы. Не заглядывай на последние страницы.
+
 - id: london-belyy-klyk
   title: "Белый Клык"
   author: Джек Лондон
@@ -913,6 +1241,7 @@
   length: medium
   main_themes: [animal_heroes, animal_friend]
   tags: [outsider, animals_nature, real_world, long_ago, gripping, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_cruelty, note_animal_death, note_death, note_violence, note_hunger, note_alcohol, dogs, wild_animals, polar, wilderness]
+  similar: [kervud-brodyagi-severa, peyver-brat-moy-volk, mouet-ne-krichi-volki, troepolskiy-belyy-bim, morpurgo-boevoy-kon, pennipaker-paks, laski-odinochka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Волчонок с примесью собачьей крови рано усваивает: кусай первым, потому что заступаться за тебя некому. В индейском посёлке его травит вся свора, а следующий хозяин сажает в клетку и делает бойцом на потеху золотоискателям. Белый Клык становится самым свирепым зверем на Юконе и не ждёт от человеческой руки ничего, кроме удара. Потом появляется инженер Уидон Скотт, который почему-то садится рядом и тихо с ним разговаривает.
@@ -922,6 +1251,51 @@
   hooks:
     animal_heroes: >-
       Север глазами волчонка: огонь кусается, люди — боги, а закон один — ешь, или съедят тебя.
+
+- id: london-morskoy-volk
+  title: "Морской волк"
+  author: Джек Лондон
+  year: 1904
+  original_language: en
+  genre: adventure
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [voyage, big_questions]
+  tags: [thinker, journey, real_world, long_ago, gripping, thoughtful, dark, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_abduction, note_animal_death, note_animal_cruelty, note_illness, note_sexual_violence, note_alcohol, sea, desert_island, philosophy, antihero]
+  similar: [grann-veydzher, melvill-mobi-dik, kheminguey-starik-i-more, sabatini-morskoy-yastreb, obrayan-komandir-i-shturman, golding-povelitel-mukh]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Литературного критика Хэмфри Ван-Вейдена после крушения парома подбирает зверобойная шхуна «Призрак». Капитан Волк Ларсен отказывается высадить белоручку на берег и определяет его в юнги. Ларсен чудовищно силён, начитан и убеждён, что прав тот, кто сожрёт другого. Днём он калечит матросов, вечером спорит с пленником о душе. Хэмфри учится стоять на собственных ногах, а когда на борту появляется женщина, решается на побег.
+  retellings:
+    big_questions: >-
+      Капитан доказывает, что жизнь ничего не стоит, и переспорить его не выходит. Возражать приходится поступками.
+  hooks:
+    voyage: >-
+      Утром ты пассажир с журналом, вечером чистишь картошку на шхуне, идущей к берегам Японии, и кок точит нож, глядя на тебя.
+
+- id: lor-ya-chetvyortyy
+  title: "Я — четвёртый"
+  author: Питтакус Лор
+  year: 2010
+  original_language: en
+  series: "Наследие Лориена"
+  standalone: false
+  genre: science_fiction
+  age: [12, 16]
+  best_age: 14
+  length: medium
+  main_themes: [special_gift, thriller]
+  tags: [outsider, school_life, new_school_moving, future_science, set_today, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_abduction, note_war, superheroes, aliens, small_town, dogs]
+  similar: [yansi-pyataya-volna, sanderson-stalnoe-serdtse, braken-tyomnye-otrazheniya, deshner-begushchiy-v-labirinte, gorovits-gromoboy, lyu-legenda]
+  confirmed_by: https://irecommend.ru/content/kniga-ot-kotoroi-ne-otorvatsya-ono-vam-nado
+  annotation: >-
+    Девять детей с погибшей планеты прячутся на Земле, и убить их можно только по порядку номеров. Трое уже мертвы. Четвёртому пятнадцать, и под именем Джон Смит он приезжает с наставником в очередной городок в Огайо. Правило одно: не выделяться. Но в первый же школьный день у него начинают светиться ладони, а потом появляются друг, помешанный на пришельцах, приблудный пёс и девушка, из-за которой он впервые отказывается бежать.
+  hooks:
+    special_gift: >-
+      Сверхспособности прорезаются без предупреждения, например посреди урока. Прятать горящие руки приходится в школьной фотолаборатории.
+    thriller: >-
+      Каждый раз, когда гибнет один из девяти, у остальных на лодыжке появляется шрам. У Джона их три.
 
 - id: louri-dayushchiy
   title: "Дающий"
@@ -936,6 +1310,7 @@
   length: medium
   main_themes: [against_the_system]
   tags: [thinker, rebel, family_home, future_science, set_in_future, thoughtful, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_suicide, note_war, note_animal_death, note_corporal_punishment, note_hunger, philosophy]
+  similar: [igera-poslednyaya-skazitelnitsa, greve-meto-dom, dyupro-gorod-ember, vesterfeld-urodina, bredberi-451-gradus-po-farengeytu, morskhyoys-teni-radovara, uindem-kukolki]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В двенадцать лет Джонас впервые узнаёт, что на свете бывают снег, солнечное тепло и красный цвет. Всё это хранится в памяти одного усталого старика, к которому его назначили учеником. Остальным такое ни к чему: они сыты, вежливы и довольны работой и семьёй, которые им подобрали. Вслед за катанием на санках Джонасу достаются боль и война, а рассказывать об уроках запрещено. Возвращаться к семейному ужину всё труднее — особенно когда понимаешь, чем оплачен общий покой.
@@ -959,6 +1334,7 @@
   length: medium
   main_themes: [friendship]
   tags: [rebel, joker, school_life, past_era, among_friends, real_world, long_ago, warm, funny, ends_well, moderate, girl_lead, some_romance, dated, true_story, note_loved_one_death, note_illness, boarding_school, girls_friendship, russian_history]
+  similar: [charskaya-zapiski-institutki, vodovozova-istoriya-odnogo-detstva, brushteyn-doroga-ukhodit-v-dal, zhelikhovskaya-podrugi, uebster-dlinnonogiy-dyadyushka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -972,6 +1348,52 @@
     teachers: >-
       Благородные девицы делают реверансы, а за спиной у наставниц ведут с ними настоящую партизанскую войну.
 
+- id: lukyanenko-chernovik
+  title: "Черновик"
+  author: Сергей Лукьяненко
+  year: 2005
+  original_language: ru
+  series: "Работа над ошибками"
+  standalone: false
+  genre: science_fiction
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [other_world]
+  tags: [rebel, investigation, magic_nearby, future_science, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_content, steampunk]
+  similar: [lukyanenko-nochnoy-dozor, krauch-tyomnaya-materiya, dyachenko-vita-nostra, panov-voyny-nachinayut-neudachniki, azimov-konets-vechnosti, strugatskie-piknik-na-obochine, saymak-peresadochnaya-stantsiya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Москвич Кирилл возвращается домой и застаёт в своей квартире незнакомку. Его не узнаёт собака, потом забывают коллеги, друзья и родители, а из документов исчезает имя. Стёртому из жизни человеку предлагают новую: стать таможенником в старой водонапорной башне, двери которой открываются в разные миры. К должности прилагаются сила, здоровье и долголетие, только далеко от башни уходить нельзя. Кирилл хочет понять, кто и зачем сделал этот выбор за него.
+  hooks:
+    other_world: >-
+      За одной дверью дождливая Москва, за другой заснеженный город без нефти и машин, за третьей тёплое море. И всё это твоё рабочее место.
+    unsolved_mystery: >-
+      Кому понадобилось за сутки вычеркнуть из всех бумаг и из памяти родной матери обычного продавца компьютерного железа?
+
+- id: lukyanenko-labirint-otrazheniy
+  title: "Лабиринт отражений"
+  author: Сергей Лукьяненко
+  year: 1997
+  original_language: ru
+  series: "Лабиринт отражений"
+  genre: science_fiction
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [games]
+  tags: [adventurer, outsider, investigation, future_science, last_century, set_today, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, niche, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, cyberpunk, inside_game, hackers]
+  similar: [klayn-pervomu-igroku-prigotovitsya, pelevin-prints-gosplana, dik-mechtayut-li-androidy, mahanenko-put-shamana, mitnik-prizrak-v-seti, lyu-warcross]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Короткий гипнотический ролик заставляет мозг принимать нарисованный город Диптаун за настоящий, и выйти из него по своей воле умеют лишь дайверы. Петербуржец Леонид — один из них. Он промышляет кражей файлов и спасает тех, кто застрял в глубине. Новый заказ выглядит простым: вывести игрока с тридцать третьего уровня огромной стрелялки. Но Неудачник гибнет при каждой попытке, сидит там дольше, чем выдержал бы человек, и, похоже, ниоткуда не подключён.
+  retellings:
+    online_life: >-
+      В Диптауне можно носить любое лицо, поэтому самый смелый поступок здесь — назначить встречу наяву.
+  hooks:
+    games: >-
+      Русский киберпанк эпохи модемов: тридцать три уровня с боем ради одного игрока, который не хочет ни в кого стрелять.
+
 - id: lukyanenko-malchik-i-tma
   title: "Мальчик и Тьма"
   author: Сергей Лукьяненко
@@ -983,6 +1405,7 @@
   length: medium
   main_themes: [other_world, great_evil]
   tags: [adventurer, protector, journey, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_violence, note_illness, note_death, note_child_death, note_loved_one_death, note_sexual_content, note_sexual_violence, note_animal_death, note_abduction, note_alcohol, cats]
+  similar: [lukyanenko-rytsari-soroka-ostrovov, le-guin-volshebnik-zemnomorya, pulman-severnoe-siyanie, krapivin-gusi-gusi, sobol-dariteli-dar-ognya, emets-mefodiy-buslaev-mag-polunochi, ness-postup-haosa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Солнечный зайчик в Данькиной комнате превращается в говорящего Котёнка и открывает дверь в мир, где никогда не светает. Обратной дороги нет. Здесь подростки на крыльях воюют с Летящими, слугами Тьмы, а взрослые давно привыкли жить без солнца. Данька становится напарником мальчика по имени Лэн и берётся вернуть этой земле рассвет. Вот только Свет в большой войне тоже умеет хитрить, и самого опасного противника придётся искать в себе.
@@ -1007,6 +1430,7 @@
   length: long
   main_themes: [magic_school, comic_trouble]
   tags: [joker, dreamer, journey, magic_world, timeless, funny, gripping, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, knights, royal_court, satire, fae]
+  similar: [straud-amulet-samarkanda, pratchett-mor-uchenik-smerti, fforde-poslednyaya-ohotnitsa-na-drakonov, belyanin-mech-bez-imeni, uayt-mech-v-kamne, sobol-dariteli-dar-ognya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ещё утром Трикс Солье был наследником со-герцога, а после переворота у него нет ни дома, ни возможности доказать, кто он такой. Он отправляется искать справедливости и по дороге обнаруживает в себе дар волшебника. Магия в этом мире держится на словах: заклинание работает, если оно красиво, свежо и в него поверили слушатели. Впереди ученичество у мага Щавеля, знакомство со вздорной феей и спасение юной Тианы, у которой на всё собственное мнение.
@@ -1017,6 +1441,31 @@
       Трикс едет требовать назад трон и выясняет, что по дорогам уже бродит толпа мальчишек и каждый уверяет, будто Трикс — это он.
     quest: >-
       Свергнутый наследник успевает побыть оруженосцем, учеником мага и спасителем княжны, причём всё это нечаянно.
+
+- id: lukyanenko-nochnoy-dozor
+  title: "Ночной Дозор"
+  author: Сергей Лукьяненко
+  year: 1998
+  original_language: ru
+  series: "Дозоры"
+  genre: fantasy
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [intrigue, special_gift]
+  tags: [rebel, thinker, investigation, magic_nearby, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_frightening, note_suicide_mention, vampires, witches, werewolves, ordinary_hero]
+  similar: [panov-voyny-nachinayut-neudachniki, dashkevich-graf-averin, pekhov-strazh, dyachenko-vita-nostra, lukyanenko-chernovik, bulgakov-master-i-margarita]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Программист Антон Городецкий — Иной: он умеет входить в Сумрак и служит в Ночном Дозоре, который следит за московскими вампирами и тёмными магами. На первом же оперативном задании он спасает мальчика Егора и замечает в метро девушку, над которой крутится воронка проклятия, способного погубить весь город. Свет и Тьма связаны Договором: каждое доброе чудо даёт противнику право на злое. И Антон всё чаще подозревает, что для собственного шефа он только фигура на доске.
+  retellings:
+    big_questions: >-
+      Если Светлые тоже лгут и жертвуют людьми ради высокой цели, чем они отличаются от Тёмных? Антону придётся отвечать самому.
+  hooks:
+    intrigue: >-
+      Вампиры охотятся по лицензии, добро творят по квоте, а любая случайная встреча в метро может оказаться ходом в чужой многолетней партии.
+    special_gift: >-
+      Подними с асфальта собственную тень, шагни в неё — и увидишь Москву, о которой прохожие не догадываются.
 
 - id: lukyanenko-rytsari-soroka-ostrovov
   title: "Рыцари Сорока Островов"
@@ -1029,6 +1478,7 @@
   length: medium
   main_themes: [deadly_game]
   tags: [rebel, protector, on_their_own, among_friends, future_science, last_century, gripping, dark, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_violence, note_abduction, note_sexual_content, aliens, sea, team_of_friends]
+  similar: [deshner-begushchiy-v-labirinte, golding-povelitel-mukh, kard-igra-endera, kollinz-golodnye-igry, greve-meto-dom, khaynlayn-tunnel-v-nebe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Димка соглашается сфотографироваться для газеты и в следующий миг падает на песок незнакомого острова. Таких островов сорок, на каждом замок, между замками мосты, а на мостах каждый день сражаются подростки. Домой обещано вернуть тех, кто завоюет весь архипелаг. Мечи здесь деревянные, пока не разозлишься на противника, — тогда они становятся стальными. Димка хочет понять, кто придумал эту Игру и почему на закате запрещено смотреть вверх.
@@ -1052,6 +1502,7 @@
   length: long
   main_themes: [space]
   tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, sure_hit, note_suicide, note_loved_one_death, note_death, note_violence, note_abduction, spies, parent_loss]
+  similar: [khaynlayn-grazhdanin-galaktiki, kard-igra-endera, lukyanenko-rytsari-soroka-ostrovov, mirer-dom-skitaltsev, gorkavyy-astrovityanka, bulychev-poselok, sanderson-ustremlyonnaya-v-nebo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На планете Карьер платят даже за воздух, и осиротевший Тиккирей готов на всё, чтобы оттуда улететь. Он нанимается на звездолёт живым вычислительным модулем, хотя такая работа понемногу отнимает волю. Цветущий Новый Кувейт кажется спасением, пока его жители за одну ночь не превращаются в счастливых подданных чужой власти. Вместе с другом Лионом и Стасем, рыцарем из ордена фагов, мальчик оказывается внутри тайной войны за человеческие умы.
@@ -1063,6 +1514,73 @@
       Чтобы улететь с планеты, где платят за воздух, Тиккирей сдаёт звездолёту в аренду собственный мозг. И это самая безопасная часть его пути.
     against_the_system: >-
       Целая планета засыпает свободной, а просыпается счастливой и преданной новой власти. Тиккирей не уснул.
+
+- id: lunde-istoriya-pchel
+  title: "История пчёл"
+  author: Майя Лунде
+  year: 2015
+  original_language: "no"
+  genre: dystopia
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [apocalypse]
+  tags: [protector, family_home, animals_nature, future_science, real_world, set_in_future, long_ago, thoughtful, moving, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_child_death, note_loved_one_death, note_hunger, note_mental_illness, note_animal_death, note_death, note_alcohol, note_sexual_content, ecology, parent_expectations, mother, father, biology]
+  similar: [uoker-vek-chudes, isiguro-klara-i-solntse, vagner-vongozero, shusterman-zhazhda, chaykovski-deti-vremeni]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В 2098 году пчёл больше нет, и китаянка Тао целыми днями опыляет груши кисточкой. Однажды в саду теряет сознание её маленький сын, и власти увозят его, ничего не объяснив. Две другие линии уходят в прошлое: в 1852 году англичанин Уильям изобретает новый улей, а в 2007-м американский пасечник Джордж находит свои ульи пустыми. Все трое слишком хорошо знают, какими должны вырасти их дети. Постепенно выясняется, что связывает эти семьи.
+  retellings:
+    parents_conflict: >-
+      Отец бережёт пасеку для сына, а сын хочет писать. Оба любят друг друга и не могут сказать об этом ни слова.
+  hooks:
+    apocalypse: >-
+      Конец света пришёл без взрывов: просто однажды весной в садах стало тихо.
+
+- id: lyan-v-etot-raz-po-nastoyashchemu
+  title: "В этот раз по-настоящему"
+  author: Энн Лян
+  year: 2023
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [first_love]
+  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting]
+  similar: [o-xoxo-tseluyu-obnimayu, han-vsem-parnyam, uest-stan-moim-parnem, dzhin-tokio-dolgo-i-schastlivo, baksbaum-tri-pravdy-o-sebe, li-rodstvennye-dushi-v-seule]
+  confirmed_by: https://beta.livelib.ru/review/4773964-v-etot-raz-ponastoyaschemu
+  annotation: >-
+    Элиза, вечная новенькая, пишет в пекинской школе сочинение о своём замечательном парне, и текст разлетается по сети. Одна беда: парня она выдумала. На кону стажировка мечты, поэтому Элиза предлагает сделку однокласснику, восходящей звезде сериалов: он изображает влюблённого, она помогает ему с эссе для поступления. Свидания идут строго по плану, подписчики в восторге. Только вот как понять, когда хороший актёр перестаёт играть?
+  retellings:
+    online_life: >-
+      Тысячи незнакомых людей растроганы её историей, и чем больше репостов, тем страшнее Элизе сказать хоть слово правды.
+    emigration: >-
+      За границей она была китаянкой, в Китае кажется иностранкой. После стольких переездов Элиза заново учится считать какое-то место домом.
+    friendship: >-
+      Лучшая подруга осталась в другой стране, и сообщения всё короче. Прежде чем хоронить дружбу, стоит сказать, что скучаешь.
+  hooks:
+    first_love: >-
+      Фальшивый роман Элиза готовит как доклад, с презентацией. Поездки по Пекину за спиной у красавца актёра в слайдах выглядели безопаснее.
+
+- id: lyu-betmen-nochnoy-brodyaga
+  title: "Бэтмен. Ночной бродяга"
+  author: Мэри Лю
+  year: 2018
+  original_language: en
+  genre: detective
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [thriller]
+  tags: [adventurer, protector, investigation, future_science, set_today, gripping, dark, ends_well, easy, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_domestic_abuse, superheroes, hackers, rich_and_poor, inventions]
+  similar: [lyu-legenda, sanderson-stalnoe-serdtse, gorovits-gromoboy, lor-ya-chetvyortyy, barns-prirozhdyonnyy-profayler, shvab-eta-svirepaya-pesnya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Брюсу Уэйну исполнилось восемнадцать, и он ещё не Бэтмен. За самовольную погоню за преступником суд отправляет юного миллиардера мыть полы в лечебнице Аркхэм. Там сидит Мадлен из банды, которая убивает богачей Готэма одного за другим. Полиции она не сказала ни слова, а с Брюсом вдруг заговаривает. Он надеется выведать планы банды и не может понять, кто из них двоих кого допрашивает. Между тем следующим в списке стоит он сам.
+  hooks:
+    thriller: >-
+      Ни плаща, ни пещеры: только швабра, стекло камеры и девушка за ним, которая складывает оригами и видит Брюса насквозь.
 
 - id: lyu-legenda
   title: "Легенда"
@@ -1077,6 +1595,7 @@
   length: medium
   main_themes: [against_the_system]
   tags: [rebel, thinker, investigation, hard_times, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_child_death, note_hunger, note_persecution, enemies_to_lovers, warrior_girl, rich_and_poor, sibling_loss, disaster]
+  similar: [rot-divergent, kollinz-golodnye-igry, aveyard-alaya-koroleva, braken-tyomnye-otrazheniya, sanderson-stalnoe-serdtse, tahir-ugolyok-v-peple, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Уличный мальчишка выручает в трущобах Лос-Анджелеса незнакомую девчонку, не подозревая, что она послана его поймать. Джун тоже не сразу понимает, кто перед ней: слишком не похож этот Дэй на убийцу её брата. Её растили для службы Республике, его в десять лет забраковали на государственном экзамене, и теперь он добывает для родных лекарство от чумы. Оба умны, наблюдательны и рассказывают по очереди. Вот только две их правды никак не сходятся.
@@ -1088,6 +1607,53 @@
       У неё высший балл за всю историю Республики, он — самый разыскиваемый преступник. Обоим по пятнадцать, и обоим государство солгало.
     thriller: >-
       Джун идёт по следу под чужой личиной, и чем ближе цель, тем меньше ей хочется вызывать солдат.
+
+- id: lyu-warcross
+  title: "Warcross: Игрок. Охотник. Хакер. Пешка"
+  other_titles: ["Варкросс"]
+  author: Мэри Лю
+  year: 2017
+  original_language: en
+  series: "Warcross"
+  standalone: false
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [games]
+  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, inside_game, hackers, cyberpunk, east_asia, fame]
+  similar: [klayn-pervomu-igroku-prigotovitsya, poznanski-ereb, kavahara-sword-art-online, meyer-zolushka, deshner-smertonosnaya-igra, lyu-legenda]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Восемнадцатилетней Эмике Чен нечем платить за квартиру, и она решается взломать матч открытия чемпионата по «Варкроссу». Из-за сбоя её видит весь мир. Вместо полиции звонит создатель игры, молодой миллиардер Хидео Танака: ему нужен свой человек среди участников, чтобы вычислить хакера по прозвищу Ноль. Эмика летит в Токио, попадает в звёздную команду и сближается со своим кумиром. Чем глубже она копает, тем меньше понимает, кого нужно остановить.
+  hooks:
+    games: >-
+      Киберспорт, ради которого замирает планета, неоновый Токио и хакерша с радужными волосами, которую взяли в команду шпионить.
+    thriller: >-
+      Тот, кого Эмика выслеживает, находит её первым и вежливо предлагает сменить сторону.
+
+- id: lyu-zadacha-tryoh-tel
+  title: "Задача трёх тел"
+  author: Лю Цысинь
+  year: 2006
+  original_language: zh
+  series: "Память о прошлом Земли"
+  standalone: false
+  genre: science_fiction
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [space]
+  tags: [thinker, investigation, hard_times, future_science, set_today, last_century, thoughtful, twist, dark, ends_bittersweet, demanding, man_lead, woman_lead, no_romance, niche, note_suicide, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_alcohol, aliens, maths_physics, east_asia, inside_game]
+  similar: [chaykovski-deti-vremeni, chan-istoriya-tvoey-zhizni, strugatskie-za-milliard-let, lem-solyaris, veyer-proekt-ave-mariya, azimov-akademiya, krauch-tyomnaya-materiya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В годы китайской «культурной революции» астрофизик Е Вэньцзе теряет отца и попадает на секретную базу с гигантской антенной. Сорок лет спустя инженер Ван Мяо начинает видеть перед глазами обратный отсчёт. Эксперименты по всему миру дают бессмысленные результаты, учёные гибнут, а след ведёт в компьютерную игру о планете, где солнце встаёт когда захочет. Вместе с грубоватым полицейским Ван выясняет, как всё это связано с давним решением одной женщины.
+  hooks:
+    space: >-
+      Из космоса приходит первый в истории ответ, и в нём три раза повторено: не отвечайте.
+    science: >-
+      Компьютер из тридцати миллионов солдат с флажками, протон размером с небо и задача, у которой нет решения.
 
 - id: lyuis-lev-koldunya-i-platyanoy-shkaf
   title: "Лев, Колдунья и платяной шкаф"
@@ -1101,6 +1667,7 @@
   length: short
   main_themes: [other_world, great_evil]
   tags: [protector, dreamer, journey, magic_world, timeless, last_century, warm, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_animal_cruelty, note_abduction, witches, winter_holidays, faith]
+  similar: [tolkin-khobbit, stivens-izumrudnyy-atlas, kolfer-zaklinanie-zhelaniy, randell-neveroyatnye-sozdaniya, ende-beskonechnaya-istoriya, darrell-govoryashchiy-svyortok, lindgren-mio, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Люси забирается в шкаф с шубами и выходит в заснеженный лес, где у фонарного столба встречает фавна с зонтиком. Это Нарния: по воле Белой Колдуньи здесь всегда зима и никогда не бывает Рождества. Старшие Люси не верят, а брат Эдмунд, который тоже побывал там и отведал угощения Колдуньи, нарочно всё отрицает. Когда в Нарнию попадут все четверо, звери уже будут шептаться о возвращении льва Аслана, а один из детей тайком уйдёт к врагу.

@@ -9,6 +9,7 @@
   length: long
   main_themes: [bullying, appearance]
   tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, team_of_friends]
+  similar: [dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, korman-restart, buye-vsyo-iz-za-mistera-terrapta, bell-superuho, sashar-ya-ne-veryu-v-monstrov, sloun-ya-schitayu-po-7]
   confirmed_by: library-lists
   annotation: >-
     Август Пулман обожает «Звёздные войны», отлично шутит и больше всего любит Хеллоуин: в этот день все в масках и никто не смотрит на его лицо. Из-за редкой генетической ошибки он перенёс множество операций и никогда не ходил в школу. Теперь ему предстоит пятый класс в Нью-Йорке — со столовой, где надо к кому-то подсесть, и с детьми, которые боятся до него дотронуться. Об этом годе по очереди рассказывают сам Ави, его старшая сестра и их друзья, и у каждого обнаруживается своя трудная правда.
@@ -35,6 +36,7 @@
   length: short
   main_themes: [unsafe_home]
   tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, mother]
+  similar: [dostoevskiy-netochka-nezvanova, vodovozova-istoriya-odnogo-detstva, gorkiy-detstvo, khvoshchinskaya-pansionerka, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
@@ -46,6 +48,28 @@
       Родителям нет дела до восьмерых детей, и Наташа называет это своими именами, не пытаясь никого оправдать.
     self_acceptance: >-
       Дома Наташе так долго перечисляли её недостатки, что она приняла этот список за зеркало. А человек со стороны видит совсем другую девушку.
+
+- id: panov-voyny-nachinayut-neudachniki
+  title: "Войны начинают неудачники"
+  author: Вадим Панов
+  year: 2001
+  original_language: ru
+  series: "Тайный Город"
+  genre: fantasy
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue]
+  tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, ends_well, moderate, man_lead, niche, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_sexual_violence, note_frightening, ordinary_hero, witches, mafia]
+  similar: [lukyanenko-nochnoy-dozor, dashkevich-graf-averin, pekhov-peresmeshnik, sanderson-pepel-i-stal, shvab-eta-svirepaya-pesnya]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В Москве, скрытый от людских глаз, живёт Тайный Город: потомки древних рас, когда-то правивших Землёй. Великие Дома Навь, Чудь и Людь соблюдают шаткий мир, пока колдун Вестник не бросает в бой дикарей Красных Шапок, чтобы захватить чужой Источник магии. Волей случая бесценный амулет оказывается у обычного служащего Артёма. За ним охотятся все сразу, полиция расследует странные перестрелки, а элегантный комиссар навов Сантьяга ведёт собственную игру.
+  hooks:
+    intrigue: >-
+      Рыцари сидят в высотках на проспекте Вернадского, колдуньи — в Лосином Острове, и все они пытаются переиграть одного франта в белом костюме.
+    thriller: >-
+      Взять на хранение чужую вещь — и к вечеру удирать от существ, о которых утром даже не слышал.
 
 - id: paolini-eragon
   title: "Эрагон"
@@ -60,6 +84,7 @@
   length: long
   main_themes: [magic_creatures, quest]
   tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, dragons, epic_fantasy, fae]
+  similar: [tolkin-bratstvo-koltsa, flanagan-ruiny-gorlana, le-guin-volshebnik-zemnomorya, novik-drakon-ego-velichestva, sazerlend-prorochestvo-o-drakonyatah, sobol-dariteli-dar-ognya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Спрятать дракона в лесу возле фермы можно, пока он маленький, но Сапфира растёт не по дням, а по часам. Эрагон слышит её мысли и скрывает питомицу даже от родных: Всадников в Империи давно истребили, и король не потерпит нового на свободе. Тайна обходится дорого — от дома остаются развалины. Теперь парень скачет по следу королевских слуг, а по вечерам получает синяки от старика Брома, который подозрительно хорошо фехтует для деревенского сказителя.
@@ -72,6 +97,28 @@
     quest: >-
       Через равнины, пустыню и горы, с погоней за спиной: днём в седле, вечером синяки от учебного меча и первые слова магии.
 
+- id: pardi-les-grimm
+  title: "Лес Гримм"
+  author: Кэтрин Парди
+  year: 2023
+  original_language: en
+  series: "Лес Гримм"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [myths, magic_love]
+  tags: [protector, journey, magic_world, timeless, dark, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, retold_tale, mother, mobility]
+  similar: [garber-odnazhdy-razbitoe-serdtse, kreyg-dom-soli-i-pechali, rodzherson-magiya-vorona, lloyd-dzhons-doma-kostey, meyer-besserdechnaya, novik-zimnee-serebro, arden-mara-i-morok]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Бабушкины карты всегда предсказывают Кларе одно и то же: раннюю смерть. И всё же она идёт в проклятый лес, где вслед за её матерью пропали десятки односельчан. Лес никого не впускает, но перед накидкой, окрашенной красным колокольчиком, расступается. С Кларой отправляются подруга и Аксель, потерявший там невесту. Тропы меняются каждую ночь, по пятам идёт огромная волчица, а пропавшие забыли себя и стали героями знакомых сказок в самом жутком их виде.
+  hooks:
+    myths: >-
+      Рапунцель душит волосами, Гензель и Гретель очень голодны, а Красная Шапочка знает свой конец заранее и всё равно идёт.
+    magic_love: >-
+      Клара помогает другу искать его невесту и очень старается не думать о том, почему ей от этого так больно.
+
 - id: parr-tonya-glimmerdal
   title: "Тоня Глиммердал"
   author: Мария Парр
@@ -83,6 +130,7 @@
   length: medium
   main_themes: [friendship, family_secret]
   tags: [adventurer, protector, family_home, animals_nature, real_world, set_today, warm, funny, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_death, mountains, village, father, music]
+  similar: [parr-vafelnoe-serdtse, lindgren-roni, voltts-moya-udivitelnaya-nedelya-s-tess, abgaryan-manyunya, dikamillo-uinn-diksi, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда твоему лучшему другу за семьдесят, у него наверняка найдётся прошлое, о котором он тебе не рассказывал. Рыжей Тоне это и в голову не приходило: ей хватало лыж, снегокатов и войны с хозяином кемпинга, который терпеть не может детей. Но ворчун и скрипач Гунвальд попадает в больницу, а на его хуторе по-хозяйски устраивается незнакомая суровая женщина. В старую чужую ссору гроза норвежской долины влетает так же, как съезжает с горы, — не тормозя.
@@ -106,6 +154,7 @@
   length: medium
   main_themes: [friendship, comic_trouble]
   tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparents, grandparent_loss, village, sea, friends_drifting]
+  similar: [parr-tonya-glimmerdal, abgaryan-manyunya, arru-vino-omlet-s-sakharom, voltts-moya-udivitelnaya-nedelya-s-tess, stark-chudaki-i-zanudy, berdsell-penderviki, gosinni-malysh-nikolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Натянуть канатную дорогу между домами или загнать в катер всякую живность, как в Ноев ковчег, — для Лены это обычный день, а Трилле, как всегда, рядом. Они живут в норвежской бухте Щепки-Матильды, где есть море, лучший на свете дед и вафли бабы-тёти. Трилле точно знает, что Лена — его лучший друг, но никак не решится спросить, кто лучший друг у неё. За один год, очень смешной и местами очень горький, этот вопрос станет главным.
@@ -130,6 +179,7 @@
   length: medium
   main_themes: [art_music]
   tags: [dreamer, quiet_observer, big_passion, school_life, real_world, last_century, moving, ends_tragically, moderate, girl_lead, some_romance, dated, note_child_death, note_illness, drawing, gifted, soviet_life, camp, unrequited_love]
+  similar: [myuray-miss-cheriti, dashevskaya-okolo-muzyki, kassil-velikoe-protivostoyanie, kiselev-devochka-i-ptitselet, shmidt-poka-normalno]
   confirmed_by: https://beta.livelib.ru/review/5303572-devochka-i-olen-eduard-pashnev
   annotation: >-
     Московская школьница Надя Рощина рисует сразу набело, одной уверенной линией, и у неё уже бывают настоящие выставки. Дома копятся папки с рисунками, и отец бережёт каждый лист. А в Артеке у Нади появляются работа в пресс-центре, друзья и вожатый Марат, разговоры с которым значат для неё очень много. За вымышленной фамилией стоит настоящая художница — Надя Рушева.
@@ -150,6 +200,7 @@
   length: long
   main_themes: [swashbuckling]
   tags: [protector, adventurer, past_era, journey, real_world, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_violence, note_abduction, norse_myths, treasure, knights, mountains, witches]
+  similar: [satkliff-oryol-devyatogo-legiona, semyonova-valkiriya, skott-ayvengo, drakht-pismo-korolyu, aberkrombi-polkorolya, geyman-skandinavskie-bogi]
   confirmed_by: http://chitaem-vmeste.ru/reviews/zoloto-hravna
   annotation: >-
     Лыжный след на снегу виден издалека, и это очень плохо, когда за тобой погоня. Вильгельмина и Торлейв идут через зимнюю Норвегию тринадцатого века искать её пропавшего отца. Замешано тут старое золото, ради которого кому-то не жалко чужих жизней. От ночлега до ночлега двое, знакомые с детства, узнают друг друга заново. А в здешних лесах ещё верят в колдовство — и, возможно, не зря.
@@ -174,6 +225,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, dreamer, investigation, school_life, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_none, young_detectives, absurd, mother]
+  similar: [kinni-dnevnik-slabaka, breler-poslednie-podrostki-na-zemle, krisp-tolko-ne-ayvi-poket, patterson-dom-robotov, uollyams-babulya-bandyuga, shtaynkhyofel-riko-oskar]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Если разгадка лежит прямо перед носом, сыщик Тимми пройдёт мимо и обвинит кого-нибудь другого. Свои провалы он записывает и зарисовывает с важностью гения, так что читатель всегда понимает больше рассказчика. Например, что от белого медведя в расследованиях мало толку, что с учёбой совсем беда, а у мамы копятся неоплаченные счета. Самое громкое дело Тимми устраивает себе сам: теряет мамин сегвей, взятый без спроса, и теперь должен найти его раньше, чем она хватится.
@@ -192,6 +244,7 @@
   length: medium
   main_themes: [orphan_adoption]
   tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, mother, anger]
+  similar: [uilson-treysi-biker, sabitova-tri-tvoikh-imeni, bredli-voyna-kotoraya-spasla, sloun-ya-schitayu-po-7, sashar-ya-ne-veryu-v-monstrov, paterson-most-v-terabitiyu, mikheeva-legkie-gory]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/1847-paterson-k-velikolepnaya-gilli-khopkins
   annotation: >-
     У Гилли Хопкинс есть фотография красавицы мамы и твёрдое правило: ни к кому другому не привязываться. Поэтому необъятной добродушной Троттер, своей очередной приёмной матери, она хамит, робкого Уильяма Эрнеста пугает, а у слепого старика-соседа таскает деньги: дорога до Калифорнии, где живёт мама, стоит недёшево. В прежних семьях Гилли не задерживалась. А Троттер почему-то от неё не отказывается, и что с этим делать, совершенно непонятно.
@@ -210,6 +263,7 @@
   length: medium
   main_themes: [siblings]
   tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, twins, in_shadow, sea, faith]
+  similar: [smit-derevo-rastyot-v-brukline, smit-ya-zakhvatyvayu-zamok, zarr-dzhem-i-diksi, uolk-volchya-loshchina, paterson-gilli-hopkins, fraerman-dikaya-sobaka-dingo]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
   annotation: >-
     Сара Луиза старше своей сестры-близнеца на несколько минут — и уверена, что только эти минуты и была в центре внимания. Каролина хрупка, красива и чудесно поёт; на её уроки уходят деньги, которые Луиза помогает добывать ловлей крабов. Идут сороковые годы, рыбацкий островок в Чесапикском заливе понемногу съедает море. Сестре достаётся всё, о чём Луиза не смеет попросить, и обида грозит занять место её собственной жизни.
@@ -233,6 +287,7 @@
   length: short
   main_themes: [friendship, grief]
   tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, drawing, village]
+  similar: [bendzhamin-doklad-o-meduzah, yumoto-druzya, almond-skellig, dikamillo-paryashchiy-tigr, krich-dve-luny, ness-golos-monstra]
   confirmed_by: https://papmambook.ru/articles/2066
   annotation: >-
     Чтобы попасть в королевство Терабитию, надо ухватиться за старую верёвку и перелететь через русло ручья. Знают о нём двое пятиклассников, они же король и королева. Джесс — мальчик из бедной семьи, который любит рисовать и стесняется этого. Лесли — новенькая, которая живёт без телевизора, бегает быстрее мальчишек и умеет выдумать целую страну. Рядом с ней Джесс, который многого боится, пробует быть смелым. Повесть выходила и под названием «Мост в Теравифию».
@@ -243,6 +298,29 @@
       В горе можно не верить, злиться и даже с аппетитом есть блины, и всё это не делает тебя плохим. А королевство, которое тебе открыли, остаётся твоим.
     loneliness: >-
       В доме, полном сестёр, мальчику не с кем поговорить о главном, пока по соседству не селится странная новенькая.
+
+- id: patterson-dom-robotov
+  title: "Дом роботов"
+  author: Джеймс Паттерсон, Крис Грабенстейн
+  year: 2014
+  original_language: en
+  series: "Дом роботов"
+  genre: humour
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [robots]
+  tags: [joker, school_life, family_home, future_science, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_illness, inventions, mother]
+  similar: [kinni-dnevnik-slabaka, veltistov-elektronik, braun-dikiy-robot, almond-novenkiy, pastis-dnevnik-epik-feyl, kottrell-boys-prosto-kosmos]
+  confirmed_by: https://careerpress.ru/post/chtenie-na-leto-v-8-12-let-elektronik-naoborot/
+  annotation: >-
+    Мама пятиклассника Сэмми — инженер, и дома у них всё делают роботы. Новую модель по имени Э она отправляет вместе с сыном в школу. Сэмми и без того не самый популярный человек в классе, а железный всезнайка ещё и объявляет себя его братом и устраивает один переполох за другим. Пожаловаться можно разве что младшей сестре, которой из-за болезни нельзя выходить из дома. Но стоит Сэмми привыкнуть к Э, как тот пропадает. Картинки здесь почти на каждой странице.
+  retellings:
+    loved_one_ill: >-
+      Сестрёнке Сэмми опасен любой микроб, зато советчика и друга лучше неё не найти, и вся семья придумывает, как впустить к ней большой мир.
+  hooks:
+    robots: >-
+      Что хуже: прийти в школу с роботом, который зовёт тебя братом, или обнаружить, что он стал там популярнее тебя?
 
 - id: pauzevang-oblako
   title: "Облако"
@@ -255,6 +333,7 @@
   length: medium
   main_themes: [apocalypse]
   tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_tragically, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, disaster, ecology, sibling_loss, parent_loss, refugees]
+  similar: [shusterman-zhazhda, uoker-vek-chudes, polgueva-za-sekundu-do-vzryva, uindem-den-triffidov]
   confirmed_by: http://chitaem-vmeste.ru/reviews/articles/oblako-gudrun-pauzevang-psihologicheskij-postapokalipsis
   annotation: >-
     Посреди урока воет сирена: на атомной станции авария, и ветер несёт облако прямо на городок Янны-Берты. Родители в отъезде, дома только младший брат. Соседи уже умчались на машинах, и дети садятся на велосипеды. Благополучная Германия за несколько часов превращается в страну пробок, кордонов и паники. А потом начинается жизнь после катастрофы, в которой уцелевшим очень хочется не замечать пострадавших и поскорее всё забыть.
@@ -275,6 +354,7 @@
   length: long
   main_themes: [space]
   tags: [outsider, thinker, investigation, future_science, set_in_future, thoughtful, demanding, man_lead, dated, note_death, superheroes]
+  similar: [lem-rasskazy-o-pilote-pirkse, strugatskie-piknik-na-obochine, klark-lunnaya-pyl, efremov-tumannost-andromedy, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Несколько космодесантников вернулись с Оберона после катастрофы, ушли в отставку и стали избегать людей. Там, где они побывали, находят испорченные экраны и загадочные «чёрные следы». Служба космической безопасности ведёт расследование, а Дэвид Нортон скрывает даже от жены, что с ним происходит. Земле предстоит решить, считать ли людьми тех, кого изменил дальний космос.
@@ -297,6 +377,7 @@
   length: long
   main_themes: [quest, intrigue]
   tags: [adventurer, joker, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, note_violence, note_death, note_frightening, note_alcohol, epic_fantasy, heist, fae, antihero, monsters]
+  similar: [pekhov-strazh, sanderson-pepel-i-stal, perumov-elfiyskiy-klinok, tolkin-bratstvo-koltsa, aberkrombi-polkorolya, gromyko-vernye-vragi, semyonova-volkodav]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучшему вору столицы предлагают выбор: тюрьма или заказ от самого короля. На севере пробуждается Неназываемый, и остановить его может лишь Рог Радуги, спрятанный в подземных усыпальницах Храд Спайна, откуда не возвращаются. Для начала Гаррету нужно добыть карты в проклятой части города и уцелеть между демонами и наёмными убийцами. А потом привыкший работать один вор отправится в путь с отрядом воинов, эльфами и несносным гоблином-шутом.
@@ -309,6 +390,95 @@
     intrigue: >-
       За лучшим вором столицы разом охотятся собратья по ремеслу, наёмные убийцы и демоны. Остаётся устроить так, чтобы они занялись друг другом.
 
+- id: pekhov-peresmeshnik
+  title: "Пересмешник"
+  author: Алексей Пехов
+  year: 2009
+  original_language: ru
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [whodunit]
+  tags: [thinker, outsider, investigation, magic_world, timeless, gripping, twist, dark, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_loved_one_death, note_alcohol, note_drugs, note_discrimination, note_abduction, note_frightening, steampunk, serial_killer, balls_manors]
+  similar: [dashkevich-graf-averin, pekhov-strazh, sanderson-pepel-i-stal, panov-voyny-nachinayut-neudachniki, pratchett-strazha-strazha, tyorton-dyavol-i-tyomnaya-voda, ritter-dzhekabi]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Тиль эр’Картиа по прозвищу Пересмешник, аристократ из древнего народа лучэров, понёс страшное наказание за убийство, которого не совершал. Теперь он хочет лишь покоя и имени того, кто его подставил. Но поездка в скором поезде втягивает его в чужую опасную историю, а по улицам Рапгара, города пара, магии и десятков диковинных народов, бродит убийца, прозванный Ночным Мясником. Тиль берётся за расследование вместе с двумя верными духами: Стэфан заключён в его трости, Анхель — в клинке.
+  hooks:
+    whodunit: >-
+      Паровозы, цилиндры, демон в трости и убийца в тумане. По следу идёт джентльмен, которого этот город однажды уже приговорил.
+    intrigue: >-
+      В Рапгаре улыбаются на приёмах и подставляют за глаза. Кому мешал молодой аристократ и почему им снова так интересуются?
+
+- id: pekhov-strazh
+  title: "Страж"
+  author: Алексей Пехов
+  year: 2010
+  original_language: ru
+  series: "Страж"
+  standalone: false
+  genre: fantasy
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [myths, special_gift]
+  tags: [protector, adventurer, journey, investigation, magic_world, uncanny_world, timeless, gripping, dark, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_alcohol, note_abduction, note_child_death, note_loved_one_death, ghosts, witches, monsters, faith]
+  similar: [pekhov-peresmeshnik, dashkevich-graf-averin, gromyko-vernye-vragi, lukyanenko-nochnoy-dozor, semyonova-volkodav, straud-krichashchaya-lestnitsa, lloyd-dzhons-doma-kostey]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Людвиг ван Нормайенн видит души умерших и уничтожает те из них, что стали тёмными и вредят живым. Он страж: ездит с чёрным кинжалом по княжествам, похожим на старую Европу, где рядом с людьми обитают ведьмы и лесная нечисть, а за всеми присматривает инквизиция. Компанию ему составляют ворчливая душа убитого Проповедника и молчаливое Пугало с серпом. Каждая глава — отдельное дело, но понемногу Людвиг понимает, что нажил врагов и среди очень влиятельных живых.
+  hooks:
+    quest: >-
+      Охотник на злые души, призрак-брюзга и огородное Пугало, которое за всю книгу не скажет ни слова и всё равно станет твоим любимцем.
+    myths: >-
+      Ведьмин шабаш, пляска смерти, чёртов мост: страшные предания старой Европы здесь входят в рабочие обязанности.
+    special_gift: >-
+      Видеть души умерших — редкий дар. К нему прилагаются чёрный кинжал, косые взгляды горожан и попутчики, которых почти никто больше не замечает.
+
+- id: pelevin-prints-gosplana
+  title: "Принц Госплана"
+  author: Виктор Пелевин
+  year: 1991
+  original_language: ru
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 16
+  length: short
+  main_themes: [games]
+  tags: [dreamer, big_passion, magic_nearby, last_century, thoughtful, funny, twist, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_alcohol, inside_game, satire, absurd, philosophy, soviet_life]
+  similar: [lukyanenko-labirint-otrazheniy, pelevin-zatvornik-i-shestipalyy, dik-mechtayut-li-androidy, kafka-prevrashchenie, klayn-pervomu-igroku-prigotovitsya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Саша Лапин служит в советском учреждении и одновременно бежит по коридорам игры про персидского принца: прыгает через шипы, дерётся со стражниками и надеется добраться до принцессы. Границы между экраном и жизнью здесь нет. Каждый сослуживец обитает в собственной игре, кто в танке, кто в истребителе, и обычная поездка с бумагами в Госплан превращается в прохождение уровней. Только что ждёт на последнем и помнит ли ещё кто-нибудь, зачем начинал играть?
+  retellings:
+    big_questions: >-
+      Годами карабкаться к цели и ни разу не спросить, настоящая ли она: Сашина игра подозрительно похожа на взрослую жизнь.
+  hooks:
+    games: >-
+      Турникет в метро — ловушка, эскалатор — новый уровень, а начальник не может принять, потому что у него боевой вылет.
+
+- id: pelevin-zatvornik-i-shestipalyy
+  title: "Затворник и Шестипалый"
+  author: Виктор Пелевин
+  year: 1990
+  original_language: ru
+  genre: fairy_tale
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [against_the_system, big_questions]
+  tags: [outsider, thinker, journey, magic_nearby, timeless, thoughtful, funny, twist, inspiring, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_death, satire, philosophy, absurd]
+  similar: [bakh-chayka-dzhonatan-livingston, oruell-skotnyy-dvor, kafka-prevrashchenie, gesse-siddkhartkha, iskander-kroliki-i-udavy, lem-zvyozdnye-dnevniki]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Шестипалого изгнали из общества за лишние пальцы, и на краю мира он встречает Затворника, который считает светила и утверждает, что миров много. Пока остальные борются за место у кормушки, эти двое перебираются через Стену Мира, беседуют с крысой и упражняются с гайками, сами не зная зачем. Приближается решительный этап, которого все ждут с воодушевлением. Кто такие герои и где они живут, читатель понимает не сразу.
+  retellings:
+    against_the_system: >-
+      Общество здесь устроено просто: чем ближе к кормушке, тем больше уважения. Вопрос, куда всё это движется, задают только изгнанные.
+    big_questions: >-
+      Откуда мы взялись, что там за стеной и что такое любовь? Двое изгнанников обсуждают это всерьёз, пока остальные заняты обедом.
+
 - id: pennak-glaz-volka
   title: "Глаз волка"
   author: Даниэль Пеннак
@@ -320,6 +490,7 @@
   length: short
   main_themes: [animal_friend]
   tags: [quiet_observer, dreamer, animals_nature, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_neglect, wild_animals, vets_zoos, global_south, ecology]
+  similar: [epplgeyt-ayvan, pennipaker-paks, dikamillo-krolik-edvard, khvan-kurochka-kotoraya-mechtala-letat, sent-ekzyuperi-malenkiy-prints, braun-dikiy-robot]
   confirmed_by: http://bibliogid.ru/podrobno/1848-pennak-d-glaz-volka
   annotation: >-
     Одноглазый волк поклялся больше никогда не интересоваться людьми, но какой-то мальчик день за днём неподвижно стоит перед его вольером. Смотреть одним глазом в два ужасно неудобно — и тогда мальчик закрывает один свой. Так в зоопарке начинается разговор без слов. В волчьем зрачке видны снега Аляски, охотники и золотая сестра Блёстка; в глазу мальчика по имени Африка — пустыня, саванна и всё, что он успел потерять.
@@ -344,6 +515,7 @@
   length: short
   main_themes: [unsolved_mystery]
   tags: [rebel, protector, investigation, among_friends, real_world, last_century, twist, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_none, books_writing, mother]
+  similar: [sted-shpion-i-lzhets, gavalda-35-kilo-nadezhdy, dashevskaya-skripka-neizvestnogo-mastera, grossman-byvayut-deti-zigzagi, pennak-glaz-volka]
   confirmed_by: http://bibliogid.ru/podrobno/1849-pennak-d-kamo-ideya-veka
   annotation: >-
     Камо проиграл маме пари и должен за три месяца выучить английский, поэтому пишет выбранной наугад англичанке самое хамское письмо, на какое способен. Ответ приходит на плотной бумаге, с восковой печатью — яростный и такой несчастный, что парижский школьник теряет покой. Теперь он не расстаётся со словарём и живёт от письма до письма. Лучшего друга это пугает: Кэти не знает, что такое метро и телефон, и пишет, похоже, из XVIII века.
@@ -365,6 +537,7 @@
   length: medium
   main_themes: [animal_heroes, animal_friend]
   tags: [outsider, animals_nature, on_their_own, real_world, last_century, moving, funny, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, dogs]
+  similar: [dikamillo-uinn-diksi, samarskiy-raduga-dlya-druga, kemeron-zhizn-i-tsel-sobaki, epplgeyt-ayvan, sergienko-do-svidaniya-ovrag, neylor-shaylo]
   confirmed_by: library-lists
   annotation: >-
     Он родился таким некрасивым, что его решили утопить, но выжил на свалке под Ниццей и отправился в город — искать хозяйку и как следует её воспитать. После улиц и собачьего приёмника Пса выбирает девочка по имени Пом. Сначала она души в нём не чает, а вернувшись в Париж, забывает, как надоевшую игрушку. Псу предстоит разобраться, что он сделал не так, да и он ли, — и можно ли научить человека дружить всерьёз.
@@ -389,6 +562,7 @@
   length: medium
   main_themes: [animal_friend]
   tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, wild_animals, runaway, father, anger, pet_loss]
+  similar: [braun-dikiy-robot, morpurgo-boevoy-kon, epplgeyt-ayvan, neylor-shaylo, pennak-glaz-volka, kemeron-put-domoy, peyver-brat-moy-volk]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ручной лис Пакс не умеет охотиться и не хочет уходить от дороги: его мальчик, конечно, сейчас вернётся. Лису не объяснишь, что начинается война и что оставить его в лесу велел отец Питера. А Питер не может простить себе, что послушался. Он уже вышел на поиски, но со сломанной ногой застрял у суровой отшельницы, которая знает о войне больше, чем хотела бы. Пока один учится ходить на костылях, другой учится быть диким, и в его лес приходят солдаты.
@@ -401,6 +575,47 @@
     animal_heroes: >-
       Половину истории рассказывает лис, который вырос на корме из миски и впервые ночует в лесу.
 
+- id: perelman-zanimatelnaya-fizika
+  title: "Занимательная физика"
+  author: Яков Перельман
+  year: 1913
+  original_language: ru
+  genre: nonfiction
+  age: [11, 16]
+  best_age: 13
+  length: medium
+  main_themes: [science]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, classic, note_none, maths_physics, inventions]
+  similar: [manro-a-chto-esli, bronshteyn-solnechnoe-veshchestvo, ryazanskiy-mozhno-li-zabit-gvozd, orlin-matematika-s-duratskimi-risunkami, kin-ischezayushchaya-lozhka, khoking-kratkie-otvety]
+  confirmed_by: https://ozonru.cn/product/zanimatelnaya-fizika-1-i-2-zanimatelnaya-mehanika-847509421/?from_sku=847509421&oos_search=false
+  annotation: >-
+    Яков Перельман задаёт вопросы, которые кажутся детскими, пока не попробуешь ответить. Греет ли шуба? Можно ли поймать пулю рукой и вскипятить воду в бумажной кастрюле? Он разбирает вечные двигатели, обманы зрения и ошибки Жюля Верна с Уэллсом, а попутно показывает, что школьные законы работают на кухне и на улице. Каждая заметка занимает страницу-другую. Книге больше ста лет, в ней ездят на паровозах, но задачи по-прежнему ставят в тупик взрослых.
+  hooks:
+    science: >-
+      Что тяжелее, тонна дерева или тонна железа? Если ты отвечаешь, что одинаково, Перельман уже потирает руки.
+
+- id: peres-reverte-kapitan-alatriste
+  title: "Капитан Алатристе"
+  author: Артуро Перес-Реверте
+  year: 1996
+  original_language: es
+  series: "Приключения капитана Алатристе"
+  genre: adventure
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [swashbuckling]
+  tags: [adventurer, protector, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_death, note_violence, note_alcohol, royal_court, antihero]
+  similar: [dyuma-tri-mushketyora, sabatini-odisseya-kapitana-blada, rostan-sirano-de-berzherak, bouden-chyornyy-flag, obrayan-komandir-i-shturman, goldman-printsessa-nevesta]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мадрид, 1623 год. Отставной солдат Диего Алатристе зарабатывает шпагой и растит Иньиго, сына погибшего товарища. Люди в масках нанимают его припугнуть двух приезжих англичан, а инквизитор тут же поправляет заказ: убить. В тёмном переулке Алатристе в последний миг отводит клинок и наживает врагов, опаснее которых в Испании нет. Рассказывает об этом сам Иньиго, вспоминая таверны, театры и задиристого поэта Кеведо.
+  hooks:
+    swashbuckling: >-
+      Раненый просит пощады для своего спутника, забыв о себе. Наёмнику такое слышать не доводилось, и он разворачивает шпагу против напарника.
+    intrigue: >-
+      Кто эти двое англичан с простыми фамилиями и почему из-за них не спят королевский секретарь и инквизиция?
+
 - id: peretti-rasstoyanie-do-chereshni
   title: "Расстояние между мной и черешневым деревом"
   author: Паола Перетти
@@ -412,6 +627,7 @@
   length: medium
   main_themes: [illness_disability]
   tags: [dreamer, outsider, school_life, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, note_illness, note_loved_one_death, blind_deaf, cats]
+  similar: [dreyper-privet-davay-pogovorim, ryuter-serdtse-na-brayle, palasio-chudo, bell-superuho, maknikoll-slovno-iskra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мафальда собирается переехать на черешню в школьном дворе и жить в ветвях, как герой её любимой книги. Причина у неё серьёзная: девятилетняя итальянка слепнет и хочет встретить темноту в самом надёжном месте на свете. Дерево служит ей и линейкой — чтобы разглядеть его, приходится подходить всё ближе. Хорошо, что рядом оказываются друзья, которые над ней не ахают. С ними можно разобраться, без чего и вправду нельзя жить.
@@ -432,6 +648,7 @@
   length: long
   main_themes: [first_love]
   tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film]
+  similar: [uelch-lyubov-i-morozhenoe, han-vsem-parnyam, baksbaum-tri-pravdy-o-sebe, fitspatrik-moya-zhizn-po-sosedstvu, o-xoxo-tseluyu-obnimayu, uest-rasstoyanie-mezhdu-nami]
   confirmed_by: https://litres.uz/book/stefani-perkins/anna-i-francuzskiy-poceluy-68717184
   annotation: >-
     В Париже Анне уютнее всего в маленьких кинотеатрах: она мечтает стать кинокритиком, а в тёмном зале не нужно говорить по-французски. В здешнюю школу-пансион её отправил отец, не спросив согласия. Соседнее кресло всё чаще занимает одноклассник Этьен Сент-Клэр, и оба старательно называют это дружбой: он несвободен, а ей вроде бы нравится парень из родной Атланты. Выпускной год идёт к концу, и притворство обходится всё дороже — им самим и всей их компании.
@@ -442,6 +659,96 @@
       Первые дни Анна боится даже заказать обед, а потом осваивает чужой город по-своему: от кинотеатра к кинотеатру.
     betrayal: >-
       Анна не может простить подругу, пока сама не оказывается в точно такой же роли. Обида от этого не становится выдумкой, зато появляется возможность поговорить.
+
+- id: perrin-opasnaya-igra-babuli
+  title: "Опасная игра бабули. Руководство по раскрытию собственного убийства"
+  other_titles: ["Опасная игра бабули"]
+  author: Кристен Перрин
+  year: 2024
+  original_language: en
+  genre: detective
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, investigation, real_world, set_today, last_century, gripping, twist, ends_well, moderate, woman_lead, girl_lead, some_romance, niche, note_death, note_child_death, note_drugs, note_alcohol, note_sexual_content, note_sexual_violence, small_town, closed_circle, balls_manors, girls_friendship]
+  similar: [stivenson-kazhdyy-v-nashey-seme, dzhekson-horoshih-devochek-ne-ubivayut, kristi-ubiystvo-rodzhera-ekroyda, barns-igry-naslednikov, morton-dom-u-ozera, bredli-sladost-na-korochke-piroga]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Начинающая писательница Энни приезжает в английскую деревню познакомиться с двоюродной бабушкой Фрэнсис и находит её мёртвой. Ещё в 1965 году гадалка предсказала Фрэнсис убийство, и та всю жизнь собирала досье на соседей, которые над ней посмеивались. По завещанию поместье получит тот, кто за неделю назовёт преступника. Энни открывает девичий дневник бабушки и понимает: сначала придётся выяснить, куда много лет назад пропала её подруга.
+  hooks:
+    whodunit: >-
+      Жертва начала расследовать своё убийство почти за шестьдесят лет до того, как оно случилось. Осталось разобраться в её папках.
+    family_secret: >-
+      В старом дневнике три неразлучные подруги, одно исчезновение и кое-что важное о семье самой Энни.
+
+- id: perumov-elfiyskiy-klinok
+  title: "Эльфийский клинок"
+  author: Ник Перумов
+  year: 1993
+  original_language: ru
+  series: "Кольцо Тьмы"
+  standalone: false
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [quest]
+  tags: [dreamer, adventurer, journey, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, creature_lead, no_romance, niche, note_death, note_violence, note_alcohol, note_frightening, epic_fantasy, fae, team_of_friends]
+  similar: [tolkin-bratstvo-koltsa, pekhov-kradushchiysya-v-teni, paolini-eragon, semyonova-volkodav, golden-artas, sanderson-pepel-i-stal]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Через триста лет после Войны Кольца молодой хоббит Фолко Брендибэк зачитывается старыми преданиями и тоскует среди грядок с репой. Встреча с гномом Торином выводит его на большую дорогу: в Мории снова творится неладное, на трактах разбойничают, а у Могильников собираются чьи-то отряды. Друзья идут в подземелья и мало-помалу узнают, что остатки Тьмы стягивает к себе новый вождь. Вольное продолжение Толкина, о котором поклонники спорят до сих пор.
+  hooks:
+    quest: >-
+      Что стало со Средиземьем, когда эльфы уплыли, а герои превратились в легенды? Ещё один хоббит выходит за порог, чтобы проверить.
+    great_evil: >-
+      Кольцо давно уничтожено, все уверены, что зло побеждено навсегда, и лучшего времени для его возвращения не придумать.
+
+- id: peskov-taezhnyy-tupik
+  title: "Таёжный тупик"
+  author: Василий Песков
+  original_language: ru
+  genre: memoir
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [survival]
+  tags: [outsider, animals_nature, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, woman_lead, no_romance, niche, true_story, note_loved_one_death, note_hunger, note_illness, note_animal_death, wilderness, faith, soviet_life]
+  similar: [finkel-ya-em-tishinu-lozhkami, arsenev-dersu-uzala, fedoseev-zloy-dukh-yambuya, mouet-ne-krichi-volki, kurilov-odin-v-okeane]
+  confirmed_by: https://beta.livelib.ru/review/3568546-taezhnyj-tupik-vasilij-peskov
+  annotation: >-
+    В 1978 году лётчики замечают в глухой саянской тайге огород. Так находят староверов Лыковых: отец и четверо взрослых детей больше тридцати лет не видели людей. Они живут без соли и настоящего хлеба, высекают огонь кресалом и ткут одежду из конопли. Журналист Василий Песков год за годом прилетает к ним, записывает историю семьи и всё больше привязывается к младшей, Агафье, которой предстоит решить, уйти к людям или остаться.
+  retellings:
+    being_different: >-
+      Агафью зовут в тёплый дом, к родне и электричеству, а она держится своей избы. Автор с ней не согласен и всё-таки уважает её выбор.
+  hooks:
+    survival: >-
+      Однажды у таёжных отшельников вымерз весь урожай и уцелел единственный колосок ржи. Его сторожили днём и ночью.
+
+- id: petrosyan-dom-v-kotorom
+  title: "Дом, в котором…"
+  author: Мариам Петросян
+  year: 2009
+  original_language: ru
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [growing_up, being_different]
+  tags: [outsider, dreamer, among_friends, school_life, magic_nearby, uncanny_world, timeless, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, note_child_death, note_death, note_violence, note_bullying, note_illness, note_mental_illness, note_alcohol, note_drugs, note_self_harm, note_suicide, note_neglect, note_sexual_content, note_frightening, note_domestic_abuse, boarding_school, magical_realism, literary_puzzle, mobility, blind_deaf, team_of_friends]
+  similar: [dyachenko-vita-nostra, klark-piranezi, geyman-okean-v-kontse-dorogi, isiguro-ne-otpuskay-menya, golding-povelitel-mukh, galego-beloe-na-chernom, riggz-dom-strannyh-detey, murashova-klass-korrektsii]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Курильщика выгоняют из образцовой группы интерната для детей-инвалидов за красные кроссовки. Он попадает в четвёртую, к Сфинксу, Слепому и неумолкающему Табаки, и ничего не может понять. Здесь у всех клички, на стенах пишут новости, по ночам рассказывают сказки, а у самого Дома есть изнанка, куда уходят некоторые жильцы. Близится выпуск, которого боятся больше смерти. Объяснять автор ничего не станет: в эту книгу вселяются надолго.
+  retellings:
+    growing_up: >-
+      Мир за забором здесь называют Наружностью и стараются о нём не говорить. Каждому придётся решить, выйти туда или не взрослеть вовсе.
+    being_different: >-
+      Коляска или слепота в Доме никого не интересуют. Интересно, какую сказку ты расскажешь, когда погасят свет.
+  hooks:
+    other_world: >-
+      Иногда ночной коридор зарастает травой и становится Лесом. Одних туда забрасывает, другие умеют ходить сами.
 
 - id: petrova-volki-na-parashyutakh
   title: "Волки на парашютах"
@@ -454,6 +761,7 @@
   length: short
   main_themes: [big_questions]
   tags: [thinker, quiet_observer, family_home, school_life, real_world, set_today, thoughtful, easy, boy_lead, niche, short_stories]
+  similar: [dashevskaya-ya-ne-tormoz, stark-chudaki-i-zanudy, gavalda-35-kilo-nadezhdy, minaev-detstvo-levy, yumoto-druzya]
   confirmed_by: http://old.kdb27.ru/articles/volki-na-parashyutakh
   annotation: >-
     С виду мальчик просто сидит и молчит, а на самом деле у него в голове идёт огромная работа. Он пытается понять взрослых, которые говорят одно, а делают другое, разбирает по косточкам собственные страхи и добирается даже до мыслей о смерти. Поводом служит любой пустяк, случившийся дома или в школе. Каждый рассказ занимает несколько страниц, и готового ответа в конце обычно нет: герой додумывает до того места, до которого хватило смелости.
@@ -476,6 +784,7 @@
   length: medium
   main_themes: [survival, animal_friend]
   tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, wild_animals, wilderness, parent_loss, monsters]
+  similar: [london-belyy-klyk, odell-ostrov-golubykh-delfinov, flanagan-ruiny-gorlana, dileyni-uchenik-vedmaka, laski-odinochka, pennipaker-paks, pulman-severnoe-siyanie]
   annotation: >-
     Голодный Торак собирался съесть найденного волчонка, но вдруг обнаружил, что понимает его речь. Оба только что осиротели, и дальше они идут вместе — через первобытный Лес, где огонь, еду и одежду надо добывать своими руками. Отец, смертельно раненный одержимым медведем, взял с сына клятву найти далёкую гору на севере. Зверь бродит рядом и набирает силу, а первое же встреченное племя берёт мальчика в плен. Часть пути мы видим глазами волчонка, для которого Торак — просто бесхвостый брат.
   retellings:
@@ -498,6 +807,7 @@
   length: medium
   main_themes: [war, vocation]
   tags: [dreamer, adventurer, hard_times, big_passion, school_life, real_world, last_century, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_loved_one_death, note_death, note_hunger, note_alcohol, note_child_death, sea, second_world_war, soviet_life]
+  similar: [kaverin-dva-kapitana, kataev-syn-polka, polevoy-povest-o-nastoyashchem-cheloveke, belykh-respublika-shkid, matveev-zelenye-tsepochki, verkin-oblachnyy-polk]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Переживший блокадную зиму Савка Огурцов скрывает от врачей больную руку, лишь бы попасть в школу юнг на Соловках. Вместо кораблей мальчишек ждут лес, землянки, которые надо вырыть самим, и бескозырки с обидными бантиками вместо лент. Савка учится на рулевого и неожиданно влюбляется в гирокомпас. Впереди настоящий эсминец и северное море. Пикуль сам был таким юнгой.
@@ -508,6 +818,25 @@
       Савка мечтал о море вообще, а влюбился в один прибор — гирокомпас — и хочет знать о нём всё. Так и начинается профессия.
     real_work: >-
       Флотская служба с самого начала: шлюпки, узлы, вахты и первый шторм, в который всё равно надо работать.
+
+- id: piperski-konstruirovanie-yazykov
+  title: "Конструирование языков. От эсперанто до дотракийского"
+  author: Александр Пиперски
+  year: 2017
+  original_language: ru
+  genre: nonfiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [science]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, ciphers]
+  similar: [plungyan-pochemu-yazyki-takie-raznye, krongauz-russkiy-yazyk-na-grani, singkh-kniga-shifrov, chan-istoriya-tvoey-zhizni]
+  confirmed_by: https://www.livelib.ru/award/89/event/1071-premiya-prosvetitel-vruchenie-17-noyabrya-2017-g?version=mobile
+  annotation: >-
+    Лингвист Александр Пиперски рассказывает о языках, которые не сложились сами, а были придуманы. Одни создавали, чтобы навести порядок в мыслях, другие — чтобы помирить народы, третьи — чтобы было на чём говорить эльфам, клингонам и кочевникам из сериала. Автор разбирает, как устроены эсперанто, музыкальный сольресоль, крошечная токипона и языки Толкина, сравнивает их с настоящими и объясняет, почему одни выдумки прижились, а другие забыты.
+  hooks:
+    science: >-
+      Язык из семи нот, язык из ста двадцати слов и язык, ради которого пришлось сочинить целое Средиземье. Захочется придумать свой.
 
 - id: pirs-tom-i-polnochnyy-sad
   title: "Том и полночный сад"
@@ -520,6 +849,7 @@
   length: medium
   main_themes: [time_travel]
   tags: [dreamer, summer_holidays, among_friends, magic_nearby, last_century, long_ago, warm, moving, twist, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, balls_manors]
+  similar: [bernett-tainstvennyy-sad, robinson-marni, sted-kogda-my-vstretimsya, fisher-zavodnaya-vorona, gripe-navoznyy-zhuk, lyuis-lev-koldunya-i-platyanoy-shkaf]
   confirmed_by: https://www.livelib.ru/work/1003745557-tom-i-polnochnyj-sad-filippa-pirs
   annotation: >-
     Старинные часы в прихожей бьют тринадцать раз, и за дверью, где днём стоят мусорные баки, открывается огромный сад. Тома отправили к дяде с тётей из-за кори брата, и он умирал от скуки, а теперь каждую ночь убегает туда играть. В саду его почти никто не видит, кроме сироты Хетти в старомодном платье, и каждый из двоих считает призраком другого. Только время там идёт по-своему, а день отъезда домой всё ближе.
@@ -532,6 +862,27 @@
     time_travel: >-
       Часы бьют тринадцать, и вместо двора с мусорными баками за дверью лето, которое кончилось много десятков лет назад.
 
+- id: pirson-potseluy-obmana
+  title: "Поцелуй обмана"
+  author: Мэри Пирсон
+  year: 2014
+  original_language: en
+  series: "Хроники Выживших"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love]
+  tags: [rebel, journey, new_school_moving, magic_world, timeless, twist, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_war, note_alcohol, note_sexual_violence, love_triangle, royal_court, runaway, lies]
+  similar: [maas-steklyannyy-tron, aveyard-alaya-koroleva, noni-myatezhnaya-koroleva, kass-otbor, hanani-kolyuchka, ahdie-yarost-i-rassvet]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Семнадцатилетняя принцесса Лия сбегает в день свадьбы с принцем, которого никогда не видела, и нанимается подавальщицей в приморскую таверну. Вскоре там останавливаются два молодых путника. Один из них — брошенный жених, которому захотелось взглянуть на беглянку, другой — убийца, посланный из враждебной страны. Лия не догадывается ни о том, ни о другом и радуется свободе, пока не узнаёт, во что её побег обходится королевству и её братьям.
+  hooks:
+    magic_love: >-
+      Один приехал на ней жениться, другой её убить. Кто из двоих кто, не знает ни Лия, ни ты.
+
 - id: pitcher-moya-sestra
   title: "Моя сестра живёт на каминной полке"
   author: Аннабель Питчер
@@ -543,6 +894,7 @@
   length: medium
   main_themes: [grief, prejudice]
   tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, cats]
+  similar: [ness-golos-monstra, khanipaev-tipa-ya, shmidt-poka-normalno, heddon-ubiystvo-sobaki, sloun-ya-schitayu-po-7, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Единственного друга десятилетнему Джейми приходится скрывать от отца: Сунья носит хиджаб. А отец винит всех мусульман на свете с тех пор, как его дочь Роза погибла при взрыве. Урна с её прахом стоит на каминной полке и получает больше внимания, чем двое живых детей. Отец пьёт, мама ушла, в новой школе Джейми задирают. Он рассказывает обо всём этом прямо и часто смешно — и никак не поймёт, почему должен горевать о сестре, которую почти не помнит.
@@ -556,6 +908,26 @@
     unsafe_home: >-
       Отец пьёт и забывает про ужин, и дети в этом не виноваты; дом держится на пятнадцатилетней сестре, хотя не должен бы.
 
+- id: pitersen-myshinaya-gvardiya
+  title: "Мышиная гвардия. Осень 1152"
+  author: Дэвид Питерсен
+  year: 2007
+  original_language: en
+  series: "Мышиная гвардия"
+  genre: fantasy
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [animal_heroes]
+  tags: [protector, journey, animals_nature, magic_world, timeless, gripping, ends_well, easy, creature_lead, no_romance, niche, graphic_novel, note_animal_death, note_violence, note_abduction, note_death, knights, wild_animals]
+  similar: [larvud-legenda-o-podkine, hanter-stan-dikim, adams-obitateli-holmov, fombel-tobi-lolness, tolkin-khobbit, flanagan-ruiny-gorlana]
+  confirmed_by: https://www.mirf.ru/comics/myshinaya-gvardiya-osen-1152/
+  annotation: >-
+    Мыши прячут свои города в корнях и скалах, а дороги между ними охраняют гвардейцы в плащах. Трое из них, Саксон, Кензи и юный Лиам, отправляются искать пропавшего торговца зерном. В его повозке обнаруживается тайный план главной крепости: среди своих есть предатель. Пока друзья идут по следу, к стенам уже движется войско под знаменем легендарного героя. Комикс нарисован так подробно, что видна каждая травинка, и воюют в нём всерьёз.
+  hooks:
+    animal_heroes: >-
+      Когда ты ростом с жёлудь, обычная змея становится драконом, а крабы на берегу осадной армией. Меч всё равно вынимай.
+
 - id: pittsorno-poslushay-moyo-serdtse
   title: "Послушай моё сердце"
   author: Бьянка Питцорно
@@ -567,6 +939,7 @@
   length: long
   main_themes: [teachers]
   tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing]
+  similar: [dal-matilda, brushteyn-doroga-ukhodit-v-dal, kestner-knopka-i-anton, abgaryan-manyunya, aromshtam-kogda-otdykhayut-angely, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Когда Приска видит несправедливость, сердце у неё колотится так, что подруги пугаются, — а с новой учительницей оно колотится каждый день. Синьора Сфорца сладко улыбается дочкам важных родителей и изводит двух девочек из нищих семей, чтобы выжить их из образцового класса. Послевоенная Италия, взрослые считают, что учитель всегда прав. Тогда Приска, Элиза и Розальба объявляют ей войну. В их арсенале дерзкие планы, сочинённые Приской истории и одна черепаха.
@@ -589,6 +962,7 @@
   length: short
   main_themes: [exams]
   tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, gifted, girls_friendship, soviet_life, lies]
+  similar: [kryukova-potapov-k-doske, lederman-vsego-odinnadtsat, zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-moy-brat-igraet-na-klarnete, pittsorno-poslushay-moyo-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В пятом «А» пропал классный журнал — как раз после того, как безупречная Аня Залетаева получила тройку с минусом. Аня — круглая отличница и гордость класса, её всем ставят в пример, и дружить с болтушкой Тосей Одуванчиковой она не собирается. А Тося только об этом и мечтает. Добавьте письмо от мальчика, контрольную и хулигана Агафонова, на которого удобно подумать, — и спокойной жизни конец.
@@ -599,6 +973,25 @@
       Пока подозревают другого, молчать всё тяжелее; легче становится в ту минуту, когда всё рассказано хотя бы одному человеку.
     friendship: >-
       Смешная болтушка казалась Ане совсем неподходящей подругой, а в беде нужна как раз та, что сядет рядом и выслушает.
+
+- id: plungyan-pochemu-yazyki-takie-raznye
+  title: "Почему языки такие разные"
+  author: Владимир Плунгян
+  year: 1996
+  original_language: ru
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [science]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, ethnic_roots]
+  similar: [piperski-konstruirovanie-yazykov, krongauz-russkiy-yazyk-na-grani, singkh-kniga-shifrov, gasparov-zanimatelnaya-gretsiya]
+  confirmed_by: http://livelib.ru/award/89/event/1069
+  annotation: >-
+    Лингвист Владимир Плунгян объясняет, откуда на Земле взялись тысячи языков и почему ни один из них не стоит на месте. Как учёные узнают, что русский и хинди — родственники? Чем язык отличается от диалекта? Зачем одним народам десятки падежей, если другие обходятся вовсе без них? Книга написана для школьников, без трудных терминов, с примерами со всех материков, и после неё грамматика выглядит набором остроумных изобретений. Отмечена премией «Просветитель».
+  hooks:
+    science: >-
+      Есть языки, где нельзя сообщить новость, не указав окончанием глагола, своими ли глазами ты это видишь. И русский со стороны не менее удивителен.
 
 - id: po-zolotoy-zhuk
   title: "Золотой жук"
@@ -611,6 +1004,7 @@
   length: short
   main_themes: [unsolved_mystery]
   tags: [thinker, outsider, investigation, real_world, long_ago, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_discrimination, ciphers, treasure, pirates]
+  similar: [doyl-priklyucheniya-sherloka-kholmsa, stivenson-ostrov-sokrovishch, leblan-arsen-lyupen, leru-tayna-zhyoltoy-komnaty, singkh-kniga-shifrov, vern-deti-kapitana-granta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отшельник Легран ловит жука, тяжёлого и блестящего, как слиток золота, — и с того дня будто сходит с ума. Он исписывает грифельную доску цифрами, пропадает неизвестно где, а потом зовёт друга в загадочный поход с лопатами и велит старому слуге лезть на огромное дерево. Спутники почти уверены, что беднягу пора лечить. Короткая повесть с острова у берегов Южной Каролины, в которой есть настоящий шифр: его можно разгадывать вместе с героем.
@@ -628,6 +1022,7 @@
   length: short
   main_themes: [growing_up]
   tags: [rebel, outsider, summer_holidays, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, niche, sea, soviet_life]
+  similar: [fraerman-dikaya-sobaka-dingo, nagibin-ekho, tendryakov-vesennie-perevertyshi, vilke-gribnoy-dozhd-dlya-geroya, stark-chudaki-i-zanudy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Дубравка выросла у моря и ни в чём не уступает мальчишкам, но этим летом рассорилась с ними и сама не понимает, что с ней творится. Старшие её не принимают, прежние игры опротивели. И тут в доме появляется приезжая Валентина Григорьевна, такая красивая, что хочется ходить за ней следом и добывать для неё цветы. Делить её дружбу Дубравка не намерена ни с кем, особенно с соседом, отцом двух малышей.
@@ -650,6 +1045,7 @@
   length: medium
   main_themes: [first_love]
   tags: [dreamer, new_school_moving, past_era, real_world, long_ago, warm, ends_well, demanding, girl_lead, much_romance, dated, note_abduction, note_discrimination, note_loved_one_death, note_death, note_animal_death, balls_manors, village]
+  similar: [pushkin-povesti-belkina, ostin-nortengerskoe-abbatstvo, uebster-dlinnonogiy-dyadyushka, bestuzhev-marlinskiy-leytenant-belozor, gyuntekin-korolyok-ptichka-pevchaya]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -671,6 +1067,7 @@
   length: long
   main_themes: [illness_disability, war]
   tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, aviation, second_world_war, mobility]
+  similar: [kaverin-dva-kapitana, vasilev-v-spiskakh-ne-znachilsya, marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, pikul-malchiki-s-bantikami, bogomolov-ivan]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Сбитый лётчик восемнадцать суток выбирается с раздробленными ступнями через зимний лес к своим. В госпитале Алексею Мересьеву ампутируют ноги, и тут начинается самое трудное: он не понимает, зачем жить без неба. Сосед по палате, комиссар Воробьёв, подсовывает ему старую журнальную заметку. Так появляется цель, которую врачи считают невозможной, — снова сесть в истребитель. У героя был реальный прототип.
@@ -693,6 +1090,7 @@
   length: medium
   main_themes: [war]
   tags: [dreamer, protector, hard_times, real_world, set_today, moving, dark, thoughtful, moderate, girl_lead, niche, note_war, note_loved_one_death, note_child_death, note_death, note_discrimination, note_hunger, note_violence, parent_loss, sibling_loss, ethnic_roots, books_writing]
+  similar: [martirosova-krasnye-zheltye-sinie, frank-dnevnik-anny-frank, dzheda-i-v-more-vodyatsya-krokodily, yusufzay-ya-malala, verkin-oblachnyy-polk, pristavkin-nochevala-tuchka-zolotaya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     У Марты есть все причины ненавидеть: ей двенадцать, а папы и младшего брата уже нет в живых. Война в её городе идёт между вчерашними соседями, и о человеке теперь первым делом спрашивают, какой он национальности. На карте этого места не найти — автор не даёт ему названия. В холоде, под обстрелами Марта продолжает складывать стихи и привязываться к людям, хотя уже знает, чем это грозит. Ненавидеть было бы проще, но у неё плохо получается.
@@ -715,6 +1113,7 @@
   length: short
   main_themes: [teachers]
   tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, note_animal_death, soviet_life, unrequited_love]
+  similar: [kaufman-vverkh-po-lestnitse, tendryakov-noch-posle-vypuska, aleksin-bezumnaya-evdokiya, shcherbakova-vam-i-ne-snilos, vasilev-zavtra-byla-voyna, vyazemskiy-shut]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Девятый класс пишет сочинение о счастье, и за самый искренний ответ ученицу стыдят при всех. Поэт Генка Шестопал, безответно влюблённый в первую красавицу, решает, что так этого оставлять нельзя. Тем временем молодая англичанка ссорится с классом из-за вороны, а лучший учитель, историк Мельников, устал от фальши и сомневается, может ли учить дальше. Всё это умещается в три школьных дня.
@@ -735,6 +1134,7 @@
   length: medium
   main_themes: [bullying]
   tags: [outsider, rebel, school_life, past_era, real_world, long_ago, dark, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, note_hunger, note_suicide_mention, note_animal_cruelty, note_death, boarding_school, russian_history]
+  similar: [kuprin-na-perelome-kadety, belykh-respublika-shkid, gesse-pod-kolesom, gorkiy-detstvo, golding-povelitel-mukh]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -758,6 +1158,7 @@
   length: medium
   main_themes: [orphan_adoption, grief]
   tags: [outsider, quiet_observer, new_school_moving, on_their_own, real_world, set_today, moving, dark, ends_well, moderate, boy_lead, man_lead, niche, note_loved_one_death, note_bullying, note_violence, note_mental_illness, note_illness, note_corporal_punishment, note_war, orphanage, parent_loss, foster_family]
+  similar: [sabitova-gde-net-zimy, shmidt-obretaya-yupiter, murashova-klass-korrektsii, labuznova-bilet-do-luny, khanipaev-tipa-ya, hinton-izgoi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ночью в детском доме не спят двое: новенький, которому снится авария, и воспитатель, который вернулся с войны. Ярославу четырнадцать, ещё недавно у него были мама и папа, и постоять за себя среди здешних ребят он не умеет. Сергей умеет, зато плохо представляет, как разговаривать с чужим горем, — он и со своим прошлым не разобрался. Привязываться друг к другу ни один не собирался. Оба слишком хорошо знают, как бывает, когда человека теряешь.
@@ -779,6 +1180,7 @@
   length: medium
   main_themes: [quiet_joys, orphan_adoption]
   tags: [dreamer, new_school_moving, family_home, real_world, long_ago, warm, moving, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_illness, foster_family, parent_loss, mobility]
+  similar: [montgomeri-anya-iz-zelyonykh-mezoninov, bernett-tainstvennyy-sad, dikamillo-uinn-diksi, parr-tonya-glimmerdal, olkott-malenkie-zhenshchiny, berdsell-penderviki, uebster-dlinnonogiy-dyadyushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Однажды Поллианна ждала куклу, а получила костыли, и папа придумал игру: в чём угодно находить, чему порадоваться. Теперь папы нет, и девочку из чувства долга берёт к себе суровая тётя Полли. Каморка на чердаке, ужин из хлеба с молоком — наказать такую племянницу решительно невозможно. В игру понемногу втягиваются капризная больная, угрюмый богач и полгорода. Но приходит день, когда сама Поллианна не может найти ни одного повода для радости.
@@ -789,6 +1191,27 @@
       Тётя собиралась только исполнить долг, а Поллианна ведёт себя так, будто её здесь ждали, — и понемногу это становится правдой.
     illness_disability: >-
       Советовать радость другим оказалось легче, чем найти её, когда сама не можешь встать. В такие дни можно не справляться: тогда очередь тех, кому ты когда-то помогла.
+
+- id: poznanski-ereb
+  title: "Эреб"
+  other_titles: ["Эребос"]
+  author: Урсула Познански
+  year: 2010
+  original_language: de
+  genre: detective
+  age: [13, 17]
+  best_age: 14
+  length: long
+  main_themes: [games, thriller]
+  tags: [school_life, investigation, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_violence, note_illness, note_suicide, note_loved_one_death, note_bullying, addiction, inside_game, hackers, young_detectives]
+  similar: [lyu-warcross, deshner-smertonosnaya-igra, klayn-pervomu-igroku-prigotovitsya, dzhekson-horoshih-devochek-ne-ubivayut, shtrasser-volna, kavahara-sword-art-online]
+  annotation: >-
+    По лондонской школе из рук в руки ходит диск, о котором нельзя говорить. Шестнадцатилетний Ник наконец получает свой и пропадает в игре «Эреб». Правила строгие: играть одному, молчать, второй попытки не будет. Игра отвечает на любые вопросы, знает его тайные желания и за новые уровни просит о мелких услугах в настоящем мире: перенести коробку, сфотографировать незнакомца. Ник не задумывается, во что складываются эти поручения, пока не получает по-настоящему страшное.
+  hooks:
+    games: >-
+      Ник вводит выдуманное имя, и игра отвечает, что он лжёт. Настоящее она уже знает.
+    thriller: >-
+      Любой одноклассник может оказаться игроком, и любому этой ночью могли дать задание насчёт тебя.
 
 - id: poznyakov-tovarishch
   title: "Товарищ"
@@ -801,6 +1224,7 @@
   length: medium
   main_themes: [friendship]
   tags: [protector, quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, note_bullying, note_discrimination, note_child_death, note_loved_one_death, note_death, note_illness, boarding_school, friend_loss, father]
+  similar: [garin-mikhaylovskiy-detstvo-temy, korolenko-v-durnom-obshchestve, kestner-letayushchiy-klass, stanyukovich-nyanka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -812,6 +1236,27 @@
       Борю тянет за остальными, когда те изводят старика-воспитателя, но его останавливает стыд. А за нескладного одноклассника он вступается один.
     grief: >-
       Потеря застаёт Борю врасплох, и даже проститься его не пускают. Приехавший отец не торопит сына утешиться: он видит его тоску и понимает её.
+
+- id: pratchett-derzhi-marku
+  title: "Держи марку!"
+  author: Терри Пратчетт
+  year: 2004
+  original_language: en
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue, comic_trouble]
+  tags: [joker, big_passion, magic_world, timeless, funny, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, heist, satire, absurd, business, antihero]
+  similar: [ilf-petrov-zolotoy-telenok, pratchett-strazha-strazha, adams-avtostopom-po-galaktike, vudkhaus-polozhites-na-psmita, solovev-povest-o-khodzhe-nasreddine, gromyko-ulanov-kosmobiolukhi]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мошенника фон Липвига вешают, но не до конца: правитель Анк-Морпорка предлагает ему на выбор смерть или должность главного почтмейстера. Почтамт до потолка забит письмами, не доставленными за десятки лет, из служащих остались древний старик и юный коллекционер булавок, а сбежать не даёт голем-надзиратель. Аферист берётся за дело единственным знакомым способом, пуская пыль в глаза, и бросает вызов семафорной компании, где сидят жулики покрупнее.
+  hooks:
+    intrigue: >-
+      Он публично обещает, что почтовая карета обгонит телеграф. Как именно, он пока не придумал.
+    comic_trouble: >-
+      Правило афериста: если всё рушится, повышай ставки и надень золотой костюм.
 
 - id: pratchett-izumitelnyy-moris
   title: "Изумительный Морис и его учёные грызуны"
@@ -825,6 +1270,7 @@
   length: medium
   main_themes: [animal_heroes, intrigue]
   tags: [joker, thinker, animals_nature, investigation, magic_world, timeless, funny, gripping, thoughtful, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_frightening, note_hunger, cats, heist, retold_tale, satire, antihero]
+  similar: [straud-amulet-samarkanda, geyman-istoriya-s-kladbishchem, dzhons-hodyachiy-zamok, adams-obitateli-holmov, fforde-poslednyaya-ohotnitsa-na-drakonov, lukyanenko-nedotyopa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Говорящий кот Морис придумал идеальную аферу: его крысы устраивают в городе нашествие, его мальчишка с дудочкой их уводит, выручка делится. Беда в том, что поумневшие крысы обзавелись совестью и согласны только на одно, последнее дело. А городок попался странный: жители голодают, крысоловы процветают, в подвалах же не видно ни одной местной крысы. Зато там есть кто-то другой, и он умеет забираться в чужие мысли.
@@ -850,6 +1296,7 @@
   length: long
   main_themes: [great_evil]
   tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, witches, fae, grandparent_loss, warrior_girl, satire]
+  similar: [dzhons-hodyachiy-zamok, geyman-koralina, fforde-poslednyaya-ohotnitsa-na-drakonov, barnhill-devochka-kotoraya-pila-lunnyy-svet, taunsend-ispytaniya-morrigan-krou, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Увидев в речке чудовище, Тиффани идёт домой, берёт чугунную сковородку и возвращается. Она живёт на овечьей ферме, отлично делает сыр, прочла словарь от корки до корки и намерена стать ведьмой. Случай проверить себя приходит раньше времени: Королева эльфов утаскивает её вечно липкого младшего брата в страну снов. В помощники достаются говорящая жаба и орава крошечных синих человечков, лучших в мире воров и драчунов.
@@ -876,6 +1323,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, dreamer, big_passion, magic_world, timeless, funny, thoughtful, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, satire, absurd, afterlife, royal_court]
+  similar: [adams-avtostopom-po-galaktike, pratchett-strazha-strazha, straud-amulet-samarkanda, strugatskie-ponedelnik, geyman-istoriya-s-kladbishchem, sanderson-lokon-s-izumrudnogo-morya, goldman-printsessa-nevesta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На ярмарке подмастерьев нескладного Мора не берёт никто, пока в полночь за ним не приезжает сам Смерть. Постигать тайны бытия приходится с уборки конюшни. Хозяин любит кошек и всё чаще отлучается, пытаясь понять, что люди называют весельем. Получив косу, Мор из жалости спасает принцессу, которой полагалось погибнуть, и решает никому об этом не говорить. Теперь в Плоском мире две реальности, и одна неумолимо надвигается на другую.
@@ -887,6 +1335,28 @@
       Смерть взял стажёра и ушёл в отгул. Стажёр пожалел принцессу, и теперь мироздание трещит по швам, а признаться начальнику как-то неловко.
     magic_school: >-
       Учиться у Смерти: жильё, стол, казённая лошадь и хождение сквозь стены. Начинать, правда, придётся с навоза.
+
+- id: pratchett-strazha-strazha
+  title: "Стража! Стража!"
+  author: Терри Пратчетт
+  year: 1989
+  original_language: en
+  series: "Городская стража"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 16
+  length: long
+  main_themes: [comic_trouble, magic_creatures]
+  tags: [joker, investigation, magic_world, timeless, funny, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, dragons, satire, absurd, ordinary_hero]
+  similar: [adams-avtostopom-po-galaktike, pratchett-derzhi-marku, goldman-printsessa-nevesta, strugatskie-ponedelnik, gromyko-professiya-vedma, belyanin-taynyy-sysk-tsarya-gorokha, uspenskiy-tam-gde-nas-net]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В Ночной страже Анк-Морпорка трое неудачников во главе с пьющим капитаном Ваймсом, и главное их умение — не бежать слишком быстро, чтобы никого не догнать. Тут к ним поступает доброволец Моркоу, двухметровый приёмный сын гномов, который выучил все законы и собирается их применять. Одновременно тайное братство обиженных вызывает дракона, чтобы посадить на трон удобного короля. У дракона обнаруживаются собственные виды на корону.
+  hooks:
+    comic_trouble: >-
+      Шанс один на миллион всегда срабатывает, поэтому стражники целятся в дракона, стоя на одной ноге: надо же подогнать вероятность.
+    magic_creatures: >-
+      Огромный огнедышащий ящер захватил город. Капитан Ваймс намерен его арестовать.
 
 - id: pratchett-tolko-ty-mozhesh-spasti
   title: "Только ты можешь спасти человечество"
@@ -900,6 +1370,7 @@
   length: medium
   main_themes: [games]
   tags: [quiet_observer, protector, among_friends, magic_nearby, future_science, last_century, funny, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_death, note_war, note_child_death, inside_game, aliens, satire, ordinary_hero]
+  similar: [izmaylov-eto-prosto-igra, kard-igra-endera, kottrell-boys-prosto-kosmos, batist-minecraft-avariya, uelford-puteshestvie-vo-vremeni-s-homyakom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У двенадцатилетнего Джонни на руках целый флот пленных пришельцев, и всех надо кормить. Они из компьютерной стрелялки и сдались ему, потому что устали: игрок после гибели начинает заново, а они умирают насовсем. Теперь по ночам, во сне, он ведёт их к границе игрового пространства и заслоняет от других игроков. Наяву не легче: у родителей всё разладилось, а телевизор каждый вечер показывает настоящую войну, очень похожую на игру.
@@ -909,6 +1380,28 @@
   hooks:
     games: >-
       Ты уже жмёшь на огонь, а пришельцы пишут на экране, что сдаются. В инструкции такого нет. И чем их теперь кормить?
+
+- id: primachenko-k-sebe-nezhno
+  title: "К себе нежно"
+  other_titles: ["К себе нежно. Книга о том, как ценить и беречь себя"]
+  author: Ольга Примаченко
+  year: 2020
+  original_language: ru
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [self_acceptance]
+  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, mind]
+  similar: [hansen-pochemu-mne-ploho, chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, keyn-introverty, hvan-knizhnyy-v-hyunamdone, duek-gibkoe-soznanie]
+  confirmed_by: https://stroki.mts.ru/articles/na-puti-k-sebe-tselitelnaya-trilogiya-olgi-primachenko-1318
+  annotation: >-
+    Журналистка Ольга Примаченко пишет для тех, кто добр ко всем, кроме себя. Глава за главой она говорит о чувствах, которые не надо заслуживать, о теле, усталости, границах и праве отказать, а в конце предлагает задания на месяц. Это личный опыт и дружеский разговор, который не заменяет помощи специалиста. Обращается она к взрослым женщинам, поэтому среди примеров есть развод, дети и деньги, но придирчивый внутренний голос знаком и в шестнадцать.
+  retellings:
+    self_acceptance: >-
+      Необязательно сначала стать лучше, чтобы начать обращаться с собой по-человечески. Отдых и доброе слово положены тебе уже сейчас.
+    appearance: >-
+      Тело здесь предлагают считать домом, в котором жить всю жизнь: о доме заботятся, с ним не воюют.
 
 - id: pristavkin-nochevala-tuchka-zolotaya
   title: "Ночевала тучка золотая"
@@ -921,6 +1414,7 @@
   length: medium
   main_themes: [injustice_repression, war]
   tags: [protector, hard_times, on_their_own, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_violence, note_persecution, note_hunger, note_war, note_alcohol, note_discrimination, note_frightening, note_neglect, note_mental_illness, twins, orphanage, stalin_terror, sibling_loss, second_world_war, ethnic_roots]
+  similar: [yakhina-eshelon-na-samarkand, verkin-oblachnyy-polk, galego-beloe-na-chernom, bogomolov-ivan, orlev-begi-malchik-begi, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Детдомовцы-близнецы Сашка и Колька Кузьмёныши едут на Кавказ, потому что там, говорят, можно наесться. Идёт 1944 год. Один брат придумывает, другой добывает, вдвоём они выкрутятся где угодно. Но благодатный край странно пуст: сады созрели, а людей нет. Детям не сказали, что отсюда только что выселили чеченцев и что те, кто укрылся в горах, считают приезжих врагами.
@@ -934,6 +1428,26 @@
     orphan_adoption: >-
       За Кузьмёнышей некому заступиться, и всё, чему других учат дома, они выучили сами: как добыть еду и как не потерять друг друга.
 
+- id: pristli-strashnye-skazki-dyadyushki-montegyu
+  title: "Страшные сказки дядюшки Монтегю"
+  author: Крис Пристли
+  year: 2007
+  original_language: en
+  series: "Страшные сказки"
+  genre: horror
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [real_scare]
+  tags: [quiet_observer, family_home, uncanny_world, long_ago, scary, dark, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, short_stories, note_child_death, note_death, note_frightening, note_suicide, note_animal_death, note_mental_illness, ghosts, balls_manors]
+  similar: [uayt-nochnye-tetradi, okse-nochnoy-sadovnik, geyman-koralina, safon-vladyka-tumana, uspenskiy-krasnaya-ruka, straud-krichashchaya-lestnitsa, gogol-viy]
+  confirmed_by: https://odbvrn.ru/chitatelyam/chto-pochitat/ot-dvenadcati-let/strashnye-skazki-dyadyushki-montegyu/
+  annotation: >-
+    Эдгар ходит через лес в холодный тёмный дом дядюшки Монтегю, чтобы слушать у камина страшные истории. У каждой вещи в кабинете она своя: у резного демона, золочёной рамки, старых часов. Герои этих историй — дети, которые залезли на запретное дерево, открыли не ту дверь или загадали не то желание. За окном густеет туман, наверху слышны шаги, хотя в доме никого нет, и Эдгару всё сильнее хочется спросить, откуда у дядюшки все эти предметы.
+  hooks:
+    real_scare: >-
+      Истории короткие, как раз на чашку чая, и у каждой в последнем абзаце спрятан капкан. А Эдгару ещё идти домой через лес.
+
 - id: proysler-krabat
   title: "Крабат, или Легенды старой мельницы"
   other_titles: ["Крабат", "Крабат: Легенды старой мельницы"]
@@ -946,6 +1460,7 @@
   length: medium
   main_themes: [magic_school, temptation]
   tags: [rebel, thinker, past_era, among_friends, uncanny_world, long_ago, dark, gripping, scary, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, note_loved_one_death, note_death, note_suicide, note_frightening, note_child_death, slavic_folklore, friend_loss, dark_academia]
+  similar: [dileyni-uchenik-vedmaka, le-guin-volshebnik-zemnomorya, geyman-istoriya-s-kladbishchem, kryus-tim-taler, okse-nochnoy-sadovnik, bredberi-nadvigaetsya-beda]
   confirmed_by: https://beta.livelib.ru/review/741888-krabat-ili-legendy-staroj-melnitsy-otfrid-projsler
   annotation: >-
     Голос из сна приводит нищего мальчишку на мельницу, где сытно кормят, учат колдовать — и где каждую новогоднюю ночь погибает один из двенадцати подмастерьев. Поначалу Крабату даже нравится у одноглазого Мастера: по пятницам можно обернуться вороном и запоминать заклинания, дающие власть над людьми. Но уйти отсюда нельзя, все дороги среди лужицких болот ведут обратно. А однажды в пасхальную ночь Крабат слышит, как в деревне поёт девушка.
@@ -972,6 +1487,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [thinker, rebel, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_death, note_drugs, note_loved_one_death, note_violence, note_abduction, note_suicide, note_alcohol, young_detectives, balls_manors, treasure, girls_rights, father, mafia]
+  similar: [harding-derevo-lzhi, springer-enola-holms, ritter-dzhekabi, glison-mehanicheskiy-skarabey, kollinz-lunnyy-kamen, maniskalko-ohota-na-dzheka-potroshitelya, fombel-vango]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Шестнадцатилетняя Салли Локхарт задаёт служащему отцовской конторы один вопрос, и тот падает замертво. Она всего лишь хотела понять корявую записку, пришедшую после гибели отца. Теперь за сиротой охотится зловещая старуха из лондонских доков, и дело как-то связано с опиумом, индийским рубином и кошмаром, который снится Салли с детства. Убежище находится у безалаберного фотографа: ему как раз нужен человек, способный разобраться в счетах.
@@ -998,6 +1514,7 @@
   length: long
   main_themes: [quest, great_evil]
   tags: [rebel, adventurer, journey, magic_world, timeless, gripping, thoughtful, twist, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_neglect, note_alcohol, epic_fantasy, polar, witches, steampunk]
+  similar: [dabo-obruchyonnye-kholodom, straud-amulet-samarkanda, riv-smertnye-mashiny, grouv-steklyannaya-karta, le-guin-volshebnik-zemnomorya, randell-neveroyatnye-sozdaniya, harding-svet-v-glubine, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В мире Лиры душа человека живёт рядом с ним в облике зверя, и нет ничего страшнее разлуки с ней. Девочка растёт при оксфордском колледже, лазает по крышам и вдохновенно врёт, пока по всей стране не начинают пропадать дети. Когда исчезает её друг Роджер, Лира отправляется на Север — к ведьмам, бронированным медведям и засекреченной станции во льдах. С собой у неё золотой прибор, который правдиво отвечает на любой вопрос.
@@ -1023,6 +1540,7 @@
   length: short
   main_themes: [swashbuckling, injustice_repression]
   tags: [rebel, adventurer, past_era, real_world, long_ago, gripping, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_death, note_animal_death, note_animal_cruelty, note_illness, note_corporal_punishment, note_abduction, balls_manors, russian_history, rich_and_poor]
+  similar: [pushkin-kapitanskaya-dochka, tolstoy-ak-knyaz-serebryanyy, skott-ayvengo, sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, rid-vsadnik-bez-golovy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -1049,6 +1567,7 @@
   length: medium
   main_themes: [heartbreak, first_love]
   tags: [dreamer, outsider, past_era, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, verse, note_death, note_loved_one_death, note_suicide_mention, unrequited_love, balls_manors, literary_puzzle]
+  similar: [lermontov-geroy-nashego-vremeni, turgenev-asya, ostin-gordost-i-predubezhdenie, dostoevskiy-belye-nochi, rostan-sirano-de-berzherak, tolstoy-voyna-i-mir]
   public_domain: true
   confirmed_by: https://github.com/bilinguator/aligned-texts
   annotation: >-
@@ -1072,6 +1591,7 @@
   length: short
   main_themes: [swashbuckling, first_love]
   tags: [protector, adventurer, hard_times, past_era, real_world, long_ago, gripping, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_abduction, note_alcohol, note_sexual_violence, russian_history]
+  similar: [pushkin-dubrovskiy, tolstoy-ak-knyaz-serebryanyy, kaverin-dva-kapitana, skott-ayvengo, gogol-taras-bulba, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -1098,6 +1618,7 @@
   length: short
   main_themes: [rivalry]
   tags: [thinker, dreamer, big_passion, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, play, verse, note_death, note_suicide_mention, music, gifted]
+  similar: [pushkin-pikovaya-dama, gogol-portret, vayner-vizit-k-minotavru, uayld-portret-doriana-greya, dashevskaya-den-chisla-pi, rostan-sirano-de-berzherak]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
   annotation: >-
@@ -1121,6 +1642,7 @@
   length: short
   main_themes: [temptation]
   tags: [thinker, past_era, uncanny_world, long_ago, dark, twist, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_mental_illness, note_suicide_mention, note_frightening, ghosts, addiction, balls_manors, antihero]
+  similar: [gogol-portret, tolstoy-ak-upyr, pushkin-motsart-i-saleri, uayld-portret-doriana-greya, stivenson-dzhekil-i-khayd, dostoevskiy-prestuplenie-i-nakazanie]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -1142,6 +1664,7 @@
   length: short
   main_themes: [first_love]
   tags: [dreamer, joker, past_era, real_world, long_ago, twist, warm, ends_well, moderate, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, short_stories, note_death, note_loved_one_death, note_alcohol, balls_manors, romantic_comedy]
+  similar: [pushkin-dubrovskiy, gogol-vechera-na-khutore-bliz-dikanki, turgenev-asya, grin-alye-parusa, ostin-nortengerskoe-abbatstvo, genri-vozhd-krasnokozhikh]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -1165,6 +1688,7 @@
   length: short
   main_themes: [myths]
   tags: [adventurer, protector, journey, magic_world, long_ago, warm, ends_well, demanding, man_lead, some_romance, dated, classic, school_curriculum, verse, note_death, note_violence, note_abduction, note_suicide_mention, note_sexual_violence, slavic_folklore, knights, witches]
+  similar: [gogol-vechera-na-khutore-bliz-dikanki, filatov-pro-fedota-streltsa, zhukovskiy-svetlana, zhvalevskiy-gimnaziya-13, lermontov-ashik-kerib, tolkin-khobbit]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-

@@ -1,3 +1,25 @@
+- id: sabatini-morskoy-yastreb
+  title: "Морской ястреб"
+  author: Рафаэль Сабатини
+  year: 1915
+  original_language: en
+  genre: adventure
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [swashbuckling]
+  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_suicide_mention, pirates, sea, enemies_to_lovers, global_south]
+  similar: [sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, shtilmark-naslednik-iz-kalkutty, peres-reverte-kapitan-alatriste, skott-ayvengo, aberkrombi-polkorolya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Корнуоллский дворянин сэр Оливер Тресиллиан покрывает младшего брата, убившего человека, и сам попадает под подозрение. Невеста от него отрекается, а брат, боясь разоблачения, устраивает его похищение. После испанской галеры Оливер оказывается у алжирских корсаров и становится грозным Сакр-аль-Баром, Морским ястребом. Через несколько лет он ведёт корабль к родным берегам за местью и ещё не знает, чем придётся рискнуть ради пленницы.
+  retellings:
+    betrayal: >-
+      Оливер молчал, чтобы спасти брата, и брат же его продал. Мысль о мести помогает выжить на галере, но вернёт ли она хоть что-нибудь?
+  hooks:
+    swashbuckling: >-
+      Рыцарь королевы Елизаветы, раб на вёслах, гроза Средиземного моря в тюрбане. Всё это один человек, и он плывёт домой.
+
 - id: sabatini-odisseya-kapitana-blada
   title: "Одиссея капитана Блада"
   author: Рафаэль Сабатини
@@ -10,6 +32,7 @@
   length: long
   main_themes: [swashbuckling]
   tags: [adventurer, thinker, past_era, journey, real_world, long_ago, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_persecution, note_violence, note_death, note_war, note_abduction, note_alcohol, note_sexual_violence, pirates, sea]
+  similar: [sabatini-morskoy-yastreb, stivenson-ostrov-sokrovishch, dyuma-tri-mushketyora, shtilmark-naslednik-iz-kalkutty, peres-reverte-kapitan-alatriste, bouden-chyornyy-flag]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Доктор Питер Блад перевязал раненого мятежника — и за это продан в рабство на остров Барбадос. Когда на город нападают испанцы, он с горсткой каторжников уводит у них корабль и вскоре становится самым знаменитым пиратом Карибского моря. Блад обводит вокруг пальца адмиралов и выходит из ловушек, из которых нет выхода. Труднее другое: остаться человеком чести в глазах Арабеллы, племянницы его бывшего хозяина и злейшего врага.
@@ -33,6 +56,7 @@
   length: medium
   main_themes: [orphan_adoption, grief]
   tags: [protector, on_their_own, family_home, real_world, magic_nearby, set_today, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_mental_illness, parent_loss, grandparent_loss, foster_family, orphanage]
+  similar: [sabitova-tri-tvoikh-imeni, sloun-ya-schitayu-po-7, kuznetsova-gde-papa, murashova-obratno-on-ne-pridyot, khanipaev-tipa-ya, uilson-razrisovannaya-mama, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тряпичная кукла Лялька всё видит и всё понимает, только вот обед детям приготовить не может. Это теперь забота тринадцатилетнего Паши: бабушки больше нет, мама не вернулась домой, и для младшей сестры Гуль он остался за всех взрослых сразу. Долго скрывать такое не получится, впереди опека и приют. Паша готов вытерпеть многое, лишь бы их с Гуль не разлучили. А старый дом ждёт своих детей обратно, и часть этой истории рассказывает сама Лялька.
@@ -57,6 +81,7 @@
   length: medium
   main_themes: [orphan_adoption, unsafe_home]
   tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, note_child_death, orphanage, foster_family, drinking_parent, village]
+  similar: [sabitova-gde-net-zimy, uilson-devochka-nahodka, paterson-gilli-hopkins, labuznova-bilet-do-luny, ponomareva-boishsya-li-ty-temnoty, bredli-voyna-kotoraya-spasla, shmidt-obretaya-yupiter]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Ритка, Марго, Гошка — это одна и та же девочка, просто в каждой новой жизни её зовут по-новому. Сначала была деревенская изба, пьющие родители и младшая сестрёнка, за которой нужен глаз да глаз. Потом — приёмная семья, где так хочется всем понравиться, и детский дом, где надёжнее ни на что не рассчитывать. Она растёт, шансов, что её заберут, всё меньше, а поверить взрослым ещё раз всё труднее.
@@ -79,6 +104,7 @@
   length: medium
   main_themes: [growing_up]
   tags: [dreamer, family_home, school_life, real_world, last_century, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, dated, note_illness, unrequited_love, mother, girls_friendship, winter_holidays]
+  similar: [rannamaa-kadri, pogodin-dubravka, kiselev-devochka-i-ptitselet, muserovich-tselestina, uilson-devchonki-i-lyubov]
   confirmed_by: http://readly.ru/book/121271/
   annotation: >-
     Чтобы инженер Рудольф наконец увидел в ней взрослую девушку, Бори не хватает только нового платья — так, по крайней мере, кажется ей самой. Будапештская школьница выдумывает поводы заглянуть к симпатичному жильцу и с каждой новостью мчится наверх, к старшей подруге Сильвии. Дома её любят и от всего берегут, так что о немытой лестнице и неубранном снеге думают другие. Но под Рождество мама попадает в больницу, и выясняется, что взрослеют совсем не в день рождения.
@@ -101,6 +127,7 @@
   length: medium
   main_themes: [real_scare, unsolved_mystery]
   tags: [dreamer, adventurer, investigation, uncanny_world, last_century, scary, moving, gripping, dark, ends_tragically, moderate, boy_lead, much_romance, sure_hit, note_frightening, note_death, note_violence, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_alcohol, note_suicide, monsters, boarding_school, friend_loss]
+  similar: [safon-ten-vetra, leru-prizrak-opery, riggz-dom-strannyh-detey, bredberi-nadvigaetsya-beda, setterfild-trinadtsataya-skazka, shelli-frankenshteyn, shvab-gallant]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В заброшенной барселонской оранжерее висят куклы в человеческий рост, и они, кажется, шевелятся. Оскар и Марина забрели сюда, проследив за незнакомкой с кладбища, и теперь знак чёрной бабочки не даёт им покоя. След тянется на десятки лет назад, к человеку, задумавшему победить смерть. И всё же мальчик из интерната счастлив как никогда: его ждут в ветхом особняке, где Марина живёт с отцом-художником. Что своя тайна есть и у неё, он не замечает.
@@ -113,6 +140,28 @@
     unsolved_mystery: >-
       Дама в чёрном приходит к могиле, на которой нет имени — только бабочка. Оскар и Марина напрасно пошли за ней следом.
 
+- id: safon-ten-vetra
+  title: "Тень ветра"
+  author: Карлос Руис Сафон
+  year: 2001
+  original_language: es
+  series: "Кладбище Забытых Книг"
+  genre: detective
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [unsolved_mystery, family_secret]
+  tags: [dreamer, investigation, real_world, last_century, gripping, dark, twist, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_content, note_domestic_abuse, note_persecution, note_war, note_frightening, note_suicide_mention, note_sexual_violence, note_alcohol, books_writing, literary_puzzle, father]
+  similar: [setterfild-trinadtsataya-skazka, safon-marina, dyumorye-rebekka, morton-dom-u-ozera, dyuma-graf-monte-kristo, kollinz-zhenshchina-v-belom, zusak-knizhnyy-vor]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Барселона, 1945 год. Отец приводит десятилетнего Даниеля на Кладбище Забытых Книг, и мальчик выбирает там роман никому не известного Хулиана Каракса. Вскоре выясняется, что человек без лица разыскивает и сжигает все книги этого автора. Подрастая, Даниель вместе с болтливым бродягой Фермином распутывает историю давней запретной любви, и она пугающе напоминает его собственную. За ними следит инспектор, которого боится весь город.
+  hooks:
+    unsolved_mystery: >-
+      Под твоим окном курит незнакомец, точь-в-точь как в романе, который ты читал ночью. В романе это был дьявол.
+    family_secret: >-
+      Заколоченный особняк, письмо, не дошедшее до адресата, и причина, по которой двоим нельзя было даже смотреть друг на друга.
+
 - id: safon-vladyka-tumana
   title: "Владыка Тумана"
   author: Карлос Руис Сафон
@@ -124,6 +173,7 @@
   length: medium
   main_themes: [real_scare]
   tags: [thinker, protector, new_school_moving, investigation, summer_holidays, uncanny_world, last_century, scary, gripping, twist, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_frightening, note_death, note_child_death, note_loved_one_death, note_illness, sea, small_town, monsters, friend_loss]
+  similar: [safon-marina, okse-nochnoy-sadovnik, riggz-dom-strannyh-detey, bredberi-nadvigaetsya-beda, straud-krichashchaya-lestnitsa, dunkan-tayna-shkoly-blekvud, arden-tumannaya-dolina]
   confirmed_by: https://beta.livelib.ru/review/160914-vladyka-tumana-karlos-ruis-safon
   annotation: >-
     За новым домом Макса есть заросший сад со статуями циркачей, и каменный клоун там, кажется, только что стоял в другой позе. Семья часовщика уехала от войны в тихий приморский городок и поселилась там, где когда-то жил утонувший мальчик. Макс, его сестра Алисия и Роланд, внук смотрителя маяка, надеются на беззаботное лето. Но затонувший корабль и старые киноплёнки выводят их на того, кто исполняет любые желания и никогда не забывает прийти за платой.
@@ -149,6 +199,7 @@
   length: medium
   main_themes: [online_life, first_love]
   tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, fame, public_shame, romantic_comedy, winter_holidays, friends_drifting]
+  similar: [smeyl-devushka-gik, o-xoxo-tseluyu-obnimayu, smit-na-chto-pohozhe-schaste, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В интернете Пенни не боится быть собой — до тех пор, пока там не знают её имени. В блоге школьница из Брайтона может признаться даже в панических атаках, и ей отвечают с сочувствием. Но та же сеть с хохотом пересылает ролик, где она падает на школьной сцене. Поэтому о Ное, парне с гитарой, встреченном в предрождественском Нью-Йорке, ей стоило бы помалкивать. Но трудно удержаться, когда счастлива и привыкла делиться с читателями.
@@ -163,6 +214,48 @@
     first_love: >-
       Нью-Йорк под Рождество, парень с гитарой, при котором не стыдно быть неуклюжей, — и одна мелочь, о которой он умолчал.
 
+- id: saks-chelovek-kotoryy-prinyal-zhenu
+  title: "Человек, который принял жену за шляпу"
+  author: Оливер Сакс
+  year: 1985
+  original_language: en
+  genre: nonfiction
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [science]
+  tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, niche, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, mind, medicine, autism]
+  similar: [marsh-ne-navredi, foer-eynshteyn-gulyaet-po-lune, kalaniti-kogda-dykhanie-rastvoryaetsya, bobi-skafandr-i-babochka, kiz-tsvety-dlya-eldzhernona, hansen-pochemu-mne-ploho]
+  confirmed_by: https://beta.livelib.ru/review/225040-chelovek-kotoryj-prinyal-zhenu-za-shlyapu-oliver-saks
+  annotation: >-
+    Невролог Оливер Сакс рассказывает о пациентах, чей мозг работает необъяснимо. Музыкант прекрасно видит, но не узнаёт лиц; седой моряк уверен, что ему девятнадцать; молодая женщина перестаёт ощущать собственное тело; близнецы, не умеющие умножать, обмениваются огромными простыми числами. В двадцати четырёх историях много медицинских слов, но врача занимает прежде всего человек: как он приспосабливается и что помогает ему остаться собой.
+  retellings:
+    illness_disability: >-
+      Тесты показывают только, чего человек лишён. Сакс идёт посмотреть на него в саду, за роялем или на сцене и находит то, что цело.
+  hooks:
+    science: >-
+      Профессор подробно описывает предмет с пятью выростами и не может догадаться, что это перчатка. Глаза у него в порядке. Что же сломалось?
+
+- id: sakuradzaka-gran-budushchego
+  title: "Грань будущего"
+  other_titles: ["All You Need Is Kill"]
+  author: Хироси Сакурадзака
+  year: 2004
+  original_language: ja
+  genre: science_fiction
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [time_travel]
+  tags: [quiet_observer, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_war, note_suicide, note_profanity, note_alcohol, note_sexual_content, time_loop, aliens, east_asia, warrior_girl]
+  similar: [kard-igra-endera, chhugon-podnyatie-urovnya-v-odinochku, kavahara-sword-art-online, kaufman-illyumine, krauch-tyomnaya-materiya, tyorton-sem-smertey-eveliny-hardkasl]
+  confirmed_by: http://www.fantlab.org/blogarticle31499
+  annotation: >-
+    Новобранец Кэйдзи Кирия гибнет в первом же бою с инопланетными мимиками и просыпается в казарме накануне сражения. Потом ещё раз и ещё. Сбежать не выходит, и он решает превратить бесконечный день в тренировку, записывая номер попытки на руке. На сто пятьдесят восьмом круге его замечает Рита Вратаски, легендарная воительница в красной броне, и задаёт вопрос, который может задать только тот, кто сам бывал в петле. Кончается книга иначе, чем фильм.
+  hooks:
+    time_travel: >-
+      Умер, загрузился, продержался на минуту дольше. Война как игра на высшей сложности, где сохраняется только опыт.
+
 - id: saltykov-shchedrin-premudryy-piskar
   title: "Премудрый пискарь"
   other_titles: ["Премудрый пескарь"]
@@ -175,6 +268,7 @@
   length: short
   main_themes: [fear_courage]
   tags: [quiet_observer, animals_nature, magic_world, timeless, thoughtful, ends_tragically, demanding, creature_lead, no_romance, dated, classic, school_curriculum, note_animal_death, satire]
+  similar: [chekhov-chelovek-v-futlyare, iskander-kroliki-i-udavy, oruell-skotnyy-dvor, pelevin-zatvornik-i-shestipalyy, gogol-shinel]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -184,6 +278,70 @@
       Опасности в реке настоящие, но пискарь отдал страху всё, что собирался уберечь. Осторожность хороша, пока после неё остаётся на что потратить жизнь.
     loneliness: >-
       В норе на одного никто не обидит, но и в гости никто не заглянет. Чтобы о тебе помнили, надо хоть раз кого-нибудь приютить или утешить.
+
+- id: samarskiy-raduga-dlya-druga
+  title: "Радуга для друга"
+  author: Михаил Самарский
+  year: 2009
+  original_language: ru
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [animal_friend]
+  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, dogs, blind_deaf]
+  similar: [kemeron-zhizn-i-tsel-sobaki, troepolskiy-belyy-bim, pennak-sobaka-pyos, voltts-alyaska, neylor-shaylo, dikamillo-uinn-diksi]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Лабрадор Трисон окончил школу собак-поводырей и очень гордится профессией. Его новый подопечный — тринадцатилетний Сашка, потерявший зрение в аварии. Вдвоём они заново осваивают двор, улицу и магазины, куда с собакой пускают далеко не всегда. Рассказывает сам Трисон: ворчит на глупые клички, удивляется людской чёрствости и радуется каждой Сашкиной победе. Но однажды друзей разлучают, и псу приходится искать дорогу назад.
+  retellings:
+    animal_friend: >-
+      Для прохожих он просто собака в шлейке, а для Сашки — возможность самому выйти из дома.
+    illness_disability: >-
+      Сашке мешает не только слепота, но и люди, которые не пускают его с поводырём на порог.
+
+- id: sanaev-pokhoronite-menya-za-plintusom
+  title: "Похороните меня за плинтусом"
+  author: Павел Санаев
+  year: 1996
+  original_language: ru
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [unsafe_home]
+  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, grandparents, mother, overprotection, soviet_life, step_parent]
+  similar: [uolls-zamok-iz-stekla, galego-beloe-na-chernom, aleksin-razdel-imushchestva, rubina-dvoynaya-familiya, khanipaev-tipa-ya, bakman-babushka-velela-klanyatsya, vestover-uchenitsa]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Второклассник Саша Савельев живёт у бабушки, которая уверена, что к шестнадцати годам он сгниёт. Она кутает его, лечит от всего сразу, осыпает проклятиями и любит до исступления. Маму к нему пускают редко, и эти часы Саша бережёт как единственное счастье. Сначала его рассказы о купании и прогулках кажутся очень смешными, потом становится видно, что взрослые рвут ребёнка друг у друга, а ему приходится подыгрывать сильнейшему.
+  retellings:
+    unsafe_home: >-
+      Бабушка отдала бы за Сашу жизнь, и она же каждый день его унижает. Любовь не делает такое обращение нормальным, и ребёнок в нём не виноват.
+
+- id: sanderson-alkatras
+  title: "Алькатрас и Пески Рашида"
+  other_titles: ["Алькатрас против злых Библиотекарей"]
+  author: Брендон Сандерсон
+  year: 2007
+  original_language: en
+  series: "Алькатрас"
+  genre: humour
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [comic_trouble]
+  tags: [joker, outsider, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_neglect, note_abduction, note_violence, absurd, books_writing, grandparents, foster_family, superheroes]
+  similar: [riordan-pohititel-molniy, kolfer-artemis-faul, sniket-skvernoe-nachalo, lendi-syshchik-skelet, lukyanenko-nedotyopa, fforde-poslednyaya-ohotnitsa-na-drakonov]
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
+  annotation: >-
+    Алькатрас Смедри ломает всё, к чему прикасается, и потому кочует по приёмным семьям. На тринадцатилетие он получает в наследство мешочек песка, который тут же крадут. Объявившийся дедушка объясняет: миром тайно правят Злые Библиотекари, а умение ломать — редкий фамильный талант. Сам дед, например, мастерски опаздывает, в том числе к летящим в него пулям. Родня отправляется штурмовать городскую библиотеку, а рассказчик без конца отвлекается, чтобы поиздеваться над читателем.
+  retellings:
+    special_gift: >-
+      То, за что Алькатраса выставляли из каждого дома, в его настоящей семье считают поводом для гордости.
+  hooks:
+    comic_trouble: >-
+      Один родственник гениально спотыкается, другой несёт чушь, а динозавры вежливы и говорят как англичане. Это отряд спасения мира.
 
 - id: sanderson-lokon-s-izumrudnogo-morya
   title: "Локон с Изумрудного моря"
@@ -196,6 +354,7 @@
   length: long
   main_themes: [quest]
   tags: [quiet_observer, thinker, journey, magic_world, timeless, warm, funny, twist, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_abduction, note_violence, pirates, sea, dragons, team_of_friends, ordinary_hero]
+  similar: [goldman-printsessa-nevesta, sanderson-yumi-i-ukrotitel-koshmarov, dzhons-hodyachiy-zamok, pratchett-mor-uchenik-smerti, levenseller-doch-korolya-piratov, rodzherson-magiya-shipov, bigl-posledniy-edinorog]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
     На пиратском корабле появляется новенькая — вежливая мойщица окон, которая больше всего боится кого-нибудь затруднить. Плавать тут страшно и без пиратов: за бортом вместо воды споры, и стоит им намокнуть, как они выстреливают лианами или шипами. Советоваться Локон приходится с говорящей крысой, а капитан строит на её счёт недобрые планы. Но повернуть домой нельзя: друг девушки, Чарли, в плену у Колдуньи, и больше за ним не придёт никто.
@@ -207,6 +366,28 @@
   hooks:
     quest: >-
       Море из спор, которые взрываются от капли воды, пиратский корабль и говорящая крыса. Спасать любимого плывёт девушка, которая коллекционирует чашки.
+
+- id: sanderson-pepel-i-stal
+  title: "Пепел и сталь"
+  author: Брендон Сандерсон
+  year: 2006
+  original_language: en
+  series: "Рождённый туманом"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue, great_evil]
+  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors]
+  similar: [aberkrombi-polkorolya, tahir-ugolyok-v-peple, braun-aloe-vosstanie, pekhov-kradushchiysya-v-teni, bardugo-ten-i-kost, arakava-stalnoy-alhimik]
+  confirmed_by: https://mybook.ru/author/brendon-sanderson/pepel-i-stal/reviews/
+  annotation: >-
+    Шестнадцатилетняя воровка Вин живёт в империи, где с неба падает пепел и уже тысячу лет правит бессмертный властелин. Знаменитый мошенник Кельсер открывает ей, что она рождённая туманом: глотая крупицы металлов, может летать над крышами и управлять чужими чувствами. Он собирает команду для небывалого дела — ограбить и свергнуть самого правителя. Вин достаётся роль знатной девицы на балах. Труднее всего ей поверить, что эти люди её не бросят.
+  hooks:
+    intrigue: >-
+      План расписан на доске по пунктам, как обычное ограбление. Только в графе жертва стоит бессмертный бог.
+    great_evil: >-
+      Тысячу лет назад избранный отправился спасать мир. Судя по пеплу за окном, что-то пошло не так.
 
 - id: sanderson-stalnoe-serdtse
   title: "Стальное Сердце"
@@ -220,6 +401,7 @@
   length: long
   main_themes: [great_evil, against_the_system]
   tags: [thinker, adventurer, hard_times, future_science, set_in_future, gripping, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, superheroes, ordinary_hero, team_of_friends]
+  similar: [lyu-legenda, lor-ya-chetvyortyy, deshner-begushchiy-v-labirinte, horikosi-moya-geroyskaya-akademiya, shusterman-zhnets, sanderson-pepel-i-stal]
   confirmed_by: https://beta.livelib.ru/review/1060730-stalnoe-serdtse-brendon-sanderson
   annotation: >-
     У каждого сверхчеловека есть тайное слабое место, и Дэвид уже десять лет заносит догадки о них в тетради. Спасать мир эти существа не собираются: они поделили Америку и убивают по прихоти. Тот, что правит стальным, вечно тёмным Чикаго, на глазах у Дэвида убил его отца — и в тот же день был ранен, хотя считается неуязвимым. С этим воспоминанием и безумным планом парень напрашивается к подпольщикам. Не хватает мелочи: понять, почему тот выстрел сработал.
@@ -230,6 +412,96 @@
       Как выманить на бой неуязвимого тирана? Выдумать ему соперника и заставить поверить, что тот уже в городе.
     against_the_system: >-
       Город превращён в сталь, солнце не встаёт, и все терпят: зато есть свет и еда. Все, кроме горстки подпольщиков.
+
+- id: sanderson-ustremlyonnaya-v-nebo
+  title: "Устремлённая в небо"
+  author: Брендон Сандерсон
+  year: 2018
+  original_language: en
+  series: "Устремлённая в небо"
+  genre: science_fiction
+  age: [12, 17]
+  best_age: 14
+  length: long
+  main_themes: [space, fear_courage]
+  tags: [rebel, outsider, school_life, big_passion, future_science, set_in_future, gripping, inspiring, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_war, note_discrimination, note_bullying, aviation, aliens, father, team_of_friends, warrior_girl]
+  similar: [kard-igra-endera, sanderson-stalnoe-serdtse, kaufman-illyumine, gorkavyy-astrovityanka, yasinskaya-serdtse-lyotnogo-kamnya, rot-divergent, meyer-zolushka]
+  confirmed_by: https://beta.livelib.ru/review/1622260-ustremlennaya-v-nebo-brandon-sanderson
+  annotation: >-
+    Спенса мечтает стать пилотом и бить креллов, которые загнали остатки человечества в пещеры чужой планеты. Но её отец, как считается, бежал из решающего боя, и дочери труса в лётной школе не рады. Ей разрешают посещать занятия, не дав ни койки, ни места в столовой. Спенса ночует в пещере, где чинит найденный древний истребитель с очень разговорчивым компьютером. Курсантов бросают в бой недоученными, и в её звене всё больше пустых кресел.
+  retellings:
+    fear_courage: >-
+      Спенса больше смерти боится слова трус, пока не узнаёт, сколько смелости нужно, чтобы вовремя катапультироваться.
+  hooks:
+    space: >-
+      Воздушные бои среди обломков, падающих с орбиты, и враг, которого за восемьдесят лет никто не видел в лицо.
+    robots: >-
+      Корабль Спенсы забыл, кто его построил, воевать не желает и страстно интересуется грибами.
+
+- id: sanderson-vy-charodey
+  title: "Вы — чародей. Пособие по выживанию в средневековой Англии"
+  author: Брендон Сандерсон
+  year: 2023
+  original_language: en
+  genre: science_fiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [other_world]
+  tags: [joker, journey, future_science, magic_nearby, long_ago, funny, gripping, ends_well, easy, man_lead, some_romance, niche, note_death, note_violence, note_abduction, norse_myths, satire, mafia, failure, ordinary_hero]
+  similar: [sanderson-lokon-s-izumrudnogo-morya, belyanin-mech-bez-imeni, adams-avtostopom-po-galaktike, pratchett-mor-uchenik-smerti, teylor-my-legion-my-bob, veyer-proekt-ave-mariya]
+  confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
+  annotation: >-
+    Человек приходит в себя посреди выжженного круга в поле и не помнит даже своего имени. Вокруг что-то вроде Англии времён англосаксов, а по траве разбросаны обгоревшие страницы рекламного пособия. Из них следует, что параллельные измерения теперь продаются всем желающим. Местные принимают пришельца за волшебное существо, по следу идут бандиты из его эпохи, а возвращающаяся память сообщает неприятное: героем он в прежней жизни точно не был.
+  retellings:
+    self_acceptance: >-
+      Герой так долго считал себя человеком на одну звезду, что не замечал, кому было выгодно его в этом убеждать.
+  hooks:
+    other_world: >-
+      Попаданец без памяти ставит всему вокруг оценки по пятибалльной шкале, а от инструкции уцелела в основном реклама.
+
+- id: sanderson-yumi-i-ukrotitel-koshmarov
+  title: "Юми и укротитель кошмаров"
+  author: Брендон Сандерсон
+  year: 2023
+  original_language: en
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_love]
+  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, drawing, east_asia, monsters, failure]
+  similar: [sinkay-tvoyo-imya, sanderson-lokon-s-izumrudnogo-morya, o-devushka-kotoraya-upala-v-more, rodzherson-magiya-shipov, lim-spletaya-rassvet]
+  confirmed_by: https://fantlab.ru./work1547612
+  annotation: >-
+    Юми живёт на раскалённой земле и призывает духов, складывая башни из камней. Никаро живёт в городе вечной ночи и обезвреживает кошмары, рисуя их тушью. Однажды они начинают просыпаться в мирах друг друга. Ему приходится исполнять обряды, в которых расписан каждый вздох, ей — впервые самой выбирать одежду и заказывать лапшу. Пока оба проваливают чужую работу, по городу бродит окрепший кошмар, а духи просят о помощи и не говорят о какой.
+  retellings:
+    art_music: >-
+      Никаро давно рисует один бамбук, потому что так сойдёт, и вспоминает, зачем брал кисть, когда появляется кому показать.
+  hooks:
+    magic_love: >-
+      Они делят одну жизнь на двоих, спорят с утра до ночи и не могут даже взяться за руки. Похоже на аниме, и автор этого не скрывает.
+
+- id: sanin-novichok-v-antarktide
+  title: "Новичок в Антарктиде"
+  author: Владимир Санин
+  year: 1973
+  original_language: ru
+  genre: memoir
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [voyage]
+  tags: [joker, adventurer, journey, big_passion, real_world, last_century, funny, warm, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_illness, note_alcohol, note_animal_death, polar, sea, team_of_friends]
+  similar: [sanin-semdesyat-dva-gradusa, kheyerdal-kon-tiki, mouet-ne-krichi-volki, darrell-peregruzhennyy-kovcheg, lansing-liderstvo-vo-ldakh, khedfild-rukovodstvo-astronavta]
+  confirmed_by: https://beta.livelib.ru/book/1006272250-novichok-v-antarktide-vladimir-sanin
+  annotation: >-
+    Писатель-юморист Владимир Санин отправляется с советской экспедицией в Антарктиду и добирается до станции «Восток», самого холодного места на Земле. Там не хватает воздуха, несколько шагов даются как забег, а снег для воды пилят пилой. Новичок дежурит, таскает грузы, попадается на розыгрыши и расспрашивает всех подряд: лётчиков, поваров, водителей тягачей. Из их баек и собственных конфузов складывается весёлый рассказ о людях, которые не умеют подводить.
+  hooks:
+    voyage: >-
+      Через экватор к пингвинам и дальше, на полюс холода, в компании людей, для которых разыграть новенького — дело чести.
+    real_work: >-
+      Чем полярники заняты целый год, как они уживаются в тесном домике и почему повар на зимовке едва ли не главный человек.
 
 - id: sanin-semdesyat-dva-gradusa
   title: "Семьдесят два градуса ниже нуля"
@@ -243,6 +515,7 @@
   length: medium
   main_themes: [survival, real_work]
   tags: [protector, journey, big_passion, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, some_romance, niche, note_illness, note_alcohol, note_war, note_death, polar, team_of_friends]
+  similar: [lansing-liderstvo-vo-ldakh, kuvaev-territoriya, sanin-novichok-v-antarktide, saydz-tsarstvo-lda, krakauer-v-razrezhennom-vozdukhe, fedoseev-zloy-dukh-yambuya]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
     Десять полярников ведут тягачи через Антарктиду и обнаруживают, что топливо на морозе превратилось в кисель. К таким холодам его не подготовили, а до станции Мирный полторы тысячи километров, и самолёты уже не прилетят. Начальник похода Гаврилов, которого все зовут батей, еле держится на ногах. Глава за главой мы узнаём этих людей: что привело их сюда и ради кого они обязаны дойти.
@@ -266,6 +539,7 @@
   length: medium
   main_themes: [early_responsibility, family_warmth]
   tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, second_world_war, sibling_loss, mother]
+  similar: [bredberi-vino-iz-oduvanchikov, li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, dumbadze-ya-babushka-iliko-i-illarion, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Женщина не умеет читать по-английски, и четырнадцатилетнему рассыльному приходится самому сказать ей, что в телеграмме: её сын убит на войне. Бросить такую работу Гомер не может: отца нет, старший брат в армии, семье нужны деньги. Днём он бегает с барьерами и спорит с учительницей, а вечером снова садится на велосипед. Вокруг живёт калифорнийский городок Итака, где маленький Улисс машет поездам, а люди умеют быть добрыми к незнакомым.
@@ -290,6 +564,7 @@
   length: medium
   main_themes: [loneliness, self_acceptance]
   tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, lies, anger]
+  similar: [hant-mir-glazami-elli, palasio-chudo, korman-restart, gavalda-35-kilo-nadezhdy, buye-vsyo-iz-za-mistera-terrapta, paterson-gilli-hopkins]
   confirmed_by: library-lists
   annotation: >-
     Дома Брэдли ждут верные друзья, которые им восхищаются, — жаль только, что все они игрушечные зверюшки. С людьми он знакомится иначе: новенькому Джеффу, например, обещает плюнуть в него, если тот не даст доллар. Сидит Брэдли на последней парте, и в классе от него уже ничего не ждут. И только в кабинете психолога Карлы его небылицы выслушивают с интересом. После этих разговоров он задумывается о неслыханном: не сделать ли домашнее задание.
@@ -312,6 +587,7 @@
   length: medium
   main_themes: [unsolved_mystery, friendship]
   tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, treasure, ordinary_hero, weight]
+  similar: [sashar-ya-ne-veryu-v-monstrov, korman-restart, sted-kogda-my-vstretimsya, shmidt-bitvy-po-sredam, terneydzh-trizhdy-vezuchaya, grossman-byvayut-deti-zigzagi, gemaynhart-koyot-sanrayz]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
   annotation: >-
     Упавшие с неба кроссовки, знаменитая разбойница, невезучий прапрадед и обыкновенный лук — всё это части одной загадки. В самой её середине стоит с лопатой Стэнли, осуждённый за кражу, которой не совершал. Под техасским солнцем, среди ядовитых ящериц, он вместе с другими мальчишками из исправительного лагеря роет дно высохшего озера: каждому по яме в день. Воды в обрез, бежать некуда, а о любой необычной находке велено докладывать начальству.
@@ -335,6 +611,7 @@
   length: medium
   main_themes: [unsolved_mystery, friendship]
   tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, greek_myths, father]
+  similar: [pasternak-zoloto-khravna, drakht-pismo-korolyu, triz-klyuch-k-tayne, skott-ayvengo, flanagan-ruiny-gorlana, aberkrombi-polkorolya]
   confirmed_by: http://bibliogid.ru/krug-chteniya/istoricheskie-romany-i-povesti/929-satklif-r-orel-devyatogo-legiona
   annotation: >-
     По диким землям Северной Британии ездит хромой глазной лекарь со спутником и между делом расспрашивает о старых временах. На самом деле он бывший римский центурион Марк, а его товарищ Эска — бритт, спасённый им на арене и имеющий все причины ненавидеть Рим. Они ищут орла, знамя пропавшего легиона, в котором служил отец Марка. По слухам, орёл стоит в святилище одного из племён, и добром его не отдадут.
@@ -349,6 +626,27 @@
     voyage: >-
       За римской стеной кончаются дороги и законы. Дальше вереск, болота и племена, от которых ещё придётся уносить ноги.
 
+- id: saydz-tsarstvo-lda
+  title: "Царство льда"
+  author: Хэмптон Сайдз
+  year: 2014
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [survival, voyage]
+  tags: [protector, adventurer, journey, past_era, real_world, long_ago, gripping, moving, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_death, note_suicide, note_hunger, note_illness, note_animal_death, note_mental_illness, note_alcohol, polar, sea]
+  similar: [lansing-liderstvo-vo-ldakh, grann-veydzher, krakauer-v-razrezhennom-vozdukhe, sanin-semdesyat-dva-gradusa, kaverin-dva-kapitana, kuvaev-territoriya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В 1879 году капитан Джордж Делонг ведёт судно «Жаннетта» к Северному полюсу: лучшие географы уверяют, что за поясом льдов лежит тёплое открытое море. Карты лгут. Корабль почти два года дрейфует в ледяном плену и тонет, а тридцать три человека остаются за сотни километров от Сибири. Они тащат шлюпки через торосы к дельте Лены. Историк Хэмптон Сайдз рассказывает об этом походе по судовым журналам и письмам, которые жена капитана слала ему наугад.
+  hooks:
+    survival: >-
+      Неделю моряки волокут шлюпки на юг. Потом капитан определяется по солнцу и узнаёт, что лёд всё это время уносил их на север.
+    voyage: >-
+      Экспедиция с лампами Эдисона и библиотекой на борту плывёт к тёплому морю на полюсе. В него верят знаменитые географы, но его нет.
+
 - id: saymak-peresadochnaya-stantsiya
   title: "Пересадочная станция"
   author: Клиффорд Саймак
@@ -360,6 +658,7 @@
   length: medium
   main_themes: [space, big_questions]
   tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, aliens, blind_deaf]
+  similar: [saymak-zapovednik-goblinov, bredberi-marsianskie-khroniki, klark-gorod-i-zvyozdy, bulychyov-polovina-zhizni, strugatskie-malysh, lukyanenko-chernovik, khaynlayn-dver-v-leto]
   confirmed_by: https://fantlab.ru/work6909
   annotation: >-
     Фермер из Висконсина угощает кофе инопланетянина, и для обоих это обычный рабочий день. В доме Инека Уоллиса делают пересадку путешественники со всей Галактики, а сам смотритель, ветеран Гражданской войны, за сотню лет почти не постарел. Теперь им заинтересовалась разведка. Вдобавок Земля катится к новой войне, а Инек нарушает правила, укрыв на станции глухонемую соседскую девушку. Похоже, ему придётся выбирать между звёздами и собственной планетой.
@@ -383,6 +682,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [thinker, investigation, among_friends, future_science, magic_nearby, set_in_future, funny, warm, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, aliens, fae, ghosts, dragons]
+  similar: [strugatskie-ponedelnik, saymak-peresadochnaya-stantsiya, adams-avtostopom-po-galaktike, shekli-bilet-na-planetu-tranay, khaynlayn-dver-v-leto, pratchett-mor-uchenik-smerti]
   confirmed_by: https://ruslania.com/en/books/1665867-zapovednik-goblinov
   annotation: >-
     Профессор Максвелл возвращается из космической командировки и узнаёт, что уже вернулся раньше, погиб и похоронен. Должность занята, в квартире живёт девушка с саблезубым тигром. А ведь он привёз предложение Хрустальной планеты: знания древнее нашей Вселенной в обмен на загадочный Артефакт, который вот-вот купят жутковатые колёсники. Хорошо, что остались старые друзья — образованный неандерталец, дух, забывший, чей он, и гоблины из заповедника.
@@ -407,6 +707,7 @@
   length: medium
   main_themes: [magic_creatures]
   tags: [protector, among_friends, hard_times, magic_world, timeless, gripping, ends_bittersweet, easy, creature_lead, no_romance, teen_favourite, note_violence, note_death, note_child_death, note_animal_death, note_abduction, note_neglect, note_corporal_punishment, note_war, dragons, team_of_friends, epic_fantasy]
+  similar: [hanter-stan-dikim, kouell-kak-priruchit-drakona, stedman-skandar, epplgeyt-poslednyaya-iz-roda, brandis-prevrashchenie-karaga, paolini-eragon]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Пятерых драконят с рождения прячут в пещере: по пророчеству именно они остановят войну, только их самих никто не спросил. Добродушному земляному дракончику Глину воспитатели твердят, что в нём сидит чудовище и пора бы его разбудить. А он любит поесть и совсем не хочет драться. Когда одной из пятерых грозит гибель, друзья решаются на побег — и попадают к королеве, чьё любимое развлечение — смертельные бои на арене.
@@ -418,6 +719,27 @@
       Семь драконьих племён, у каждого своё оружие: огонь, лёд, яд. Люди тут вроде мелкой дичи, а главные герои — пятеро драконят в бегах.
     deadly_game: >-
       Пленников королевы держат на каменных столбах над ареной. Вниз спускают только драться насмерть.
+
+- id: sazerlend-zverinets
+  title: "Зверинец"
+  author: Туи Сазерленд, Кари Сазерленд
+  year: 2013
+  original_language: en
+  series: "Зверинец"
+  standalone: false
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [magic_creatures]
+  tags: [quiet_observer, new_school_moving, animals_nature, investigation, magic_nearby, set_today, funny, warm, gripping, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, sure_hit, note_animal_death, vets_zoos, small_town, dragons]
+  similar: [randell-neveroyatnye-sozdaniya, blek-spaydervik, brandis-prevrashchenie-karaga, stedman-skandar, alston-amari-i-bratstvo-nochi, sazerlend-prorochestvo-o-drakonyatah]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Логан недавно переехал с отцом в сонный городок в Вайоминге и однажды находит у себя под кроватью детёныша грифона. След приводит к дому странной одноклассницы Зои: её семья поколениями тайно содержит приют для драконов, единорогов и прочих мифических зверей. Сбежавших грифонят шестеро, а на выходных приедет проверка, которая может закрыть Зверинец. Логан, единственный, кто слышит мысли малышей, берётся отыскать их раньше горожан.
+  hooks:
+    magic_creatures: >-
+      Единороги заносчивы, феникс закатывает истерики, а по городу разбежались шесть грифонят, и каждый ищет своё сокровище.
 
 - id: selindzher-nad-propastyu-vo-rzhi
   title: "Над пропастью во ржи"
@@ -431,6 +753,7 @@
   length: medium
   main_themes: [loneliness, growing_up]
   tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, runaway, boarding_school]
+  similar: [mitchell-luzhok-chyornogo-lebedya, noulz-separatnyy-mir, hinton-izgoi, son-mindal, grin-bumazhnye-goroda, fitsdzherald-velikiy-getsbi, gesse-pod-kolesom]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Холдена Колфилда выгнали из очередной школы, родители ещё не знают, и у него есть несколько дней одному в предрождественском Нью-Йорке. Он сидит в барах, бродит по улицам в красной охотничьей шапке, звонит полузнакомым людям и спрашивает таксистов, куда деваются зимой утки из парка. Всё вокруг кажется ему сплошной липой. По-настоящему поговорить хочется разве что с братом Алли, которого больше нет, и с младшей сестрёнкой Фиби.
@@ -441,6 +764,28 @@
       Взрослый мир — сплошная липа, а в детство уже не пускают. Холден застрял посередине и всё спрашивает, куда деваются утки, когда пруд замерзает.
     grief: >-
       За злостью Холдена на весь свет лежит бейсбольная рукавица брата, исписанная стихами. Горе, о котором не с кем говорить, выглядит как дурной характер, а нуждается в помощи.
+
+- id: sempl-kuda-ty-propala-bernadett
+  title: "Куда ты пропала, Бернадетт?"
+  author: Мария Семпл
+  year: 2012
+  original_language: en
+  genre: humour
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [family_secret]
+  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, mother, satire, polar]
+  similar: [simsion-proekt-rozi, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, van-pelt-neobychayno-umnye-sozdaniya, moyes-odin-plyus-odin]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    За отличный табель пятнадцатилетняя Би просит у родителей поездку в Антарктиду. Для её мамы Бернадетт это катастрофа: когда-то знаменитый архитектор, она так избегает людей, что даже покупки поручает помощнице из интернета. Война с мамашами из школы доходит до оползня, муж зовёт психиатра, и перед самым отъездом Бернадетт исчезает. Би собирает письма, счета и протоколы, чтобы понять, что случилось, и отказывается верить, что мамы нет.
+  retellings:
+    vocation: >-
+      Человек, созданный придумывать и строить, без своего дела становится стихийным бедствием для всей округи.
+  hooks:
+    family_secret: >-
+      Что за история двадцать лет назад заставила маму бросить работу? У Би есть толстая папка чужих писем и билет на край света.
 
 - id: semyonova-valkiriya
   title: "Валькирия"
@@ -454,6 +799,7 @@
   length: long
   main_themes: [vocation, first_love]
   tags: [rebel, outsider, past_era, new_school_moving, real_world, long_ago, inspiring, moving, ends_well, demanding, girl_lead, much_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_war, note_discrimination, note_sexual_violence, note_abduction, note_animal_death, warrior_girl, girls_rights, russian_history, slavic_folklore]
+  similar: [semyonova-volkodav, bogatyreva-kadyn, arden-medved-i-solovey, pasternak-zoloto-khravna, gromyko-vernye-vragi, aberkrombi-polkorolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Зима охотится не хуже парней и не желает идти замуж за кого велят: она ждёт того единственного, кого ни разу не видела. Для лесного рода на севере Руси такая девка — обуза. Встреча с варягами не идёт у неё из головы, и в конце концов она решается на неслыханное: уходит из дома проситься в дружину. Суровый воевода Мстивой не рад девушке среди воинов и спрашивает с неё строже, чем с любого отрока. Зима рассказывает о себе сама, неспешно и напевно, как говорили в старину.
@@ -477,6 +823,7 @@
   length: long
   main_themes: [quest]
   tags: [protector, outsider, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_child_death, note_sexual_violence, note_persecution, note_abduction, note_illness, note_animal_cruelty, slavic_folklore, epic_fantasy, combat_sports]
+  similar: [semyonova-valkiriya, pekhov-strazh, aberkrombi-polkorolya, dyachenko-shram, gromyko-vernye-vragi, perumov-elfiyskiy-klinok, loginov-mnogorukiy-bog-dalayna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Последний из рода Серых Псов выжил на каторге ради мести и совсем не думал, что придётся жить после неё. Но из горящего замка врага он выводит девушку-рабыню и ослепшего мудреца, и теперь о них надо заботиться. С ручной летучей мышью на плече молчаливый воин по прозвищу Волкодав добирается до города Галирада и становится телохранителем юной кнесинки. Её ждёт долгий путь к жениху, и кто-то очень не хочет, чтобы она доехала.
@@ -498,6 +845,7 @@
   length: short
   main_themes: [big_questions, friendship]
   tags: [dreamer, journey, magic_nearby, timeless, thoughtful, moving, warm, ends_bittersweet, easy, boy_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, philosophy, aviation]
+  similar: [bakh-chayka-dzhonatan-livingston, dikamillo-krolik-edvard, ende-momo, khvan-kurochka-kotoraya-mechtala-letat, murleva-reka-tekushchaya-vspyat, shmitt-oskar-i-rozovaya-dama, koelo-alkhimik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лётчика, застрявшего со сломанным самолётом посреди Сахары, будит на рассвете детский голос: кто-то просит нарисовать барашка. Гость прилетел с планеты величиной с дом, где остались три вулкана и капризная роза, с которой он поссорился. По пути он повидал короля, пьяницу, фонарщика и других странных взрослых, а на Земле встретил Лиса. Воды у лётчика осталось на неделю, а Маленького принца всё сильнее тревожит брошенный цветок.
@@ -520,6 +868,7 @@
   length: medium
   main_themes: [real_work, big_questions]
   tags: [dreamer, adventurer, big_passion, journey, real_world, last_century, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, true_story, note_death, note_persecution, note_war, note_hunger, note_suicide_mention, aviation, philosophy, mountains, global_south]
+  similar: [kheminguey-starik-i-more, kuvaev-territoriya, bakh-chayka-dzhonatan-livingston, kurilov-odin-v-okeane, sent-ekzyuperi-malenkiy-prints, frankl-skazat-zhizni-da]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Самолёт врезается ночью в Ливийскую пустыню; двое лётчиков целы, но пить им почти нечего, и никто не знает, где искать. Это случилось с самим автором. Он вспоминает годы, когда почту возили над горами и песками на ненадёжных машинах: первый рейс, ночёвки в Сахаре, выкуп невольника, друга Гийоме, который после аварии пешком выбирался из зимних Анд. Из этих былей складывается разговор о том, ради чего человеку стоит жить.
@@ -533,6 +882,25 @@
     vocation: >-
       Перед первым рейсом лётчик едет в автобусе с чиновниками, в которых давно уснули музыканты и астрономы. Своё дело — то, которое будит тебя и связывает с другими.
 
+- id: sepulveda-starik-kotoryy-chital
+  title: "Старик, который читал любовные романы"
+  author: Луис Сепульведа
+  year: 1989
+  original_language: es
+  genre: adventure
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [survival]
+  tags: [quiet_observer, animals_nature, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_alcohol, note_sexual_content, global_south, wild_animals, ecology, books_writing, wilderness]
+  similar: [kheminguey-starik-i-more, arsenev-dersu-uzala, fedoseev-zloy-dukh-yambuya, steynbek-zhemchuzhina, martel-zhizn-pi, garsia-markes-sto-let-odinochestva]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Антонио Хосе Боливар живёт в хижине на краю амазонской сельвы и по слогам читает романы о несчастной любви, которые дважды в год привозит ему зубной врач. Лес он знает как никто: его учили индейцы шуар. Когда заезжий охотник убивает детёнышей ягуара и самка начинает мстить людям, толстый мэр заставляет старика идти по её следу. Ему предстоит поединок со зверем, которого он понимает и уважает больше, чем своих спутников.
+  hooks:
+    survival: >-
+      Ливень, ночь, старик лежит под перевёрнутым каноэ, а по днищу над ним ходит ягуар.
+
 - id: sergienko-do-svidaniya-ovrag
   title: "До свидания, овраг"
   author: Константин Сергиенко
@@ -544,6 +912,7 @@
   length: short
   main_themes: [animal_heroes]
   tags: [outsider, dreamer, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_animal_cruelty, note_hunger, dogs, cats]
+  similar: [troepolskiy-belyy-bim, pennak-sobaka-pyos, koval-nedopesok, kazakov-arktur-gonchiy-pes, khvan-kurochka-kotoraya-mechtala-letat, kemeron-put-domoy]
   confirmed_by: https://sergijenko.de/stati-i-retsenzii/30-mariya-poryadina-konstantin-sergienko-do-svidanya-ovrag
   annotation: >-
     Пса зовут Гордый, ошейника у него нет, и свою историю он рассказывает сам. Его дом — овраг на городской окраине, где верховодит Чёрный, не ждущий от людей ничего хорошего. Рядом живут грамотей Головастый, Бывшая Такса и другие ничьи собаки, у каждой своё прошлое. Гордый дорожит волей и всё-таки присматривается к прохожим: вдруг среди них его Человек. А город подступает всё ближе, и оврагу осталось недолго.
@@ -564,6 +933,7 @@
   length: medium
   main_themes: [swashbuckling]
   tags: [adventurer, joker, past_era, journey, hard_times, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_hunger, note_abduction, note_violence, team_of_friends, spies]
+  similar: [triz-klyuch-k-tayne, drakht-pismo-korolyu, stivenson-ostrov-sokrovishch, tven-prints-i-nishchiy, dyuma-tri-mushketyora, pasternak-zoloto-khravna]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Адмиралу двенадцать лет, флота у него нет, а звание он придумал себе сам — в честь тюльпана. Зато дело Кеесу достаётся настоящее: вынести важную весть из родного Лейдена, который в 1574 году взяли в кольцо испанцы. В попутчиках у него бродячий артист Караколь с товарищами, а на голландских дорогах шпиона не отличить от доброго прохожего. Рассказывает Кеес сам, с прибаутками, хотя помнит, что дома кончается хлеб.
@@ -573,6 +943,29 @@
   hooks:
     swashbuckling: >-
       Выбраться из осаждённого города, перехитрить испанских шпионов, добраться до морских гёзов — и всё это с бродячим цирком вместо эскадры.
+
+- id: servantes-poslannik-buri
+  title: "Посланник бури"
+  author: Джей Си Сервантес
+  year: 2018
+  original_language: en
+  series: "Посланник бури"
+  genre: fantasy
+  age: [11, 14]
+  best_age: 12
+  length: long
+  main_themes: [myths]
+  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, global_south, mobility, dogs, father, monsters]
+  similar: [riordan-pohititel-molniy, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, blek-zheleznoe-ispytanie, zhvalevskiy-gimnaziya-13, stedman-skandar]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Тринадцатилетний Зейн ходит с тростью, терпеть не может школу и всё свободное время лазает с трёхлапой собакой по спящему вулкану за домом. Незнакомая девочка, умеющая превращаться в ястреба, сообщает ему новости: в вулкане заточён бог смерти древних майя, и по пророчеству выпустит его именно Зейн. Так и выходит. Теперь мальчику нужно расторгнуть опрометчивую сделку, вернуть собаку из подземного мира и узнать, кто из богов его отец.
+  retellings:
+    self_acceptance: >-
+      Нога, из-за которой Зейна дразнили, оказывается связана с самым сильным, что в нём есть.
+  hooks:
+    myths: >-
+      Греческих богов знают все, а у майя есть повелитель смерти по прозвищу Вонючий и отдельная богиня шоколада.
 
 - id: seton-tompson-malenkie-dikari
   title: "Маленькие дикари"
@@ -585,6 +978,7 @@
   length: medium
   main_themes: [quiet_joys]
   tags: [dreamer, thinker, animals_nature, summer_holidays, among_friends, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, no_romance, dated, classic, note_animal_death, note_animal_cruelty, note_corporal_punishment, note_illness, note_alcohol, wilderness, wild_animals]
+  similar: [rensom-lastochki-i-amazonki, tven-priklyucheniya-toma-soyera, darrell-moya-semya-i-drugie-zveri, astafev-vasyutkino-ozero, mouet-sobaka-kotoraya-ne-khotela, kervud-brodyagi-severa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ян хочет знать по имени каждую птицу и траву, а дома его увлечение считают блажью. После болезни мальчика отправляют на канадскую ферму, и там он находит товарища — насмешливого Сэма. Вдвоём они уходят в лес жить по-индейски: шьют типи, добывают огонь трением, мастерят луки, строят плотину и учатся читать следы. Сначала всё выходит криво, а ночью в чаще кто-то жутко кричит. Автор снабдил повесть рисунками, по которым многое можно повторить.
@@ -594,6 +988,51 @@
   hooks:
     quiet_joys: >-
       Как сшить индейское жилище, добыть огонь без спичек и узнать зверя по следу: целое лето в лесу, причём с чертежами.
+
+- id: setterfild-trinadtsataya-skazka
+  title: "Тринадцатая сказка"
+  author: Диана Сеттерфилд
+  year: 2006
+  original_language: en
+  genre: detective
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [family_secret, unsolved_mystery]
+  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, twins, books_writing, balls_manors, sibling_loss]
+  similar: [dyumorye-rebekka, safon-ten-vetra, morton-dom-u-ozera, bronte-dzheyn-eyr, kollinz-zhenshchina-v-belom, lokhart-vinovata-lozh]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Знаменитая писательница Вида Винтер всю жизнь лгала журналистам о своём прошлом, а перед смертью зовёт в биографы тихую дочь букиниста Маргарет Ли. Её рассказ ведёт в запущенную усадьбу Анджелфилд, где росли одичавшие девочки-близнецы, пропала гувернантка и случился пожар. Маргарет проверяет каждое слово и чувствует, что в истории кого-то не хватает. У неё есть и своя причина слушать про близнецов затаив дыхание.
+  hooks:
+    family_secret: >-
+      Старуха говорит о своём детстве то они, то мы и лишь с какого-то дня начинает говорить я. Следи за местоимениями.
+    unsolved_mystery: >-
+      На обложке обещано тринадцать сказок, а внутри их двенадцать. Недостающую читатели ждут уже десятки лет.
+
+- id: sharapova-neuderzhimaya
+  title: "Неудержимая. Моя жизнь"
+  other_titles: ["Неудержимая"]
+  author: Мария Шарапова
+  year: 2017
+  original_language: en
+  genre: memoir
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [sport, rivalry]
+  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, father, fame, failure]
+  similar: [baylz-smelost-vzletet, ibragimovich-ya-zlatan, uotson-sila-mechty, belov-dvizhenie-vverkh, fetisov-overtaym, nayt-prodavets-obuvi]
+  confirmed_by: http://m.sport-express.ru/tennis/wta/reviews/neuderzhimaya-vyhodit-v-svet-sharapova-predstavila-avtobiografiyu-1308051/
+  annotation: >-
+    Шестилетняя Маша Шарапова прилетает из Сочи во Флориду с отцом, у которого семьсот долларов и уверенность, что дочь станет лучшей теннисисткой мира. Английского они не знают, маме не дают визу, в академии девочка младше и беднее всех. Шарапова вспоминает бесконечные корзины мячей, финал Уимблдона в семнадцать лет, соперничество с Сереной Уильямс, операцию на плече и дисквалификацию за мельдоний, о которой рассказывает свою версию.
+  retellings:
+    sport: >-
+      Своим главным талантом Шарапова считает то, что ей не надоедает: бить по мячу в тысячный раз так же внимательно, как в первый.
+    rivalry: >-
+      Одной и той же сопернице можно проигрывать годами, злиться на это и всё равно каждый раз выходить на корт за победой.
+    emigration: >-
+      Два года без мамы, чужой язык и один диван на двоих с отцом: у красивой истории успеха очень одинокое начало.
 
 - id: sharbonno-ispytanie
   title: "Испытание"
@@ -608,6 +1047,7 @@
   length: long
   main_themes: [deadly_game]
   tags: [thinker, protector, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_suicide, note_violence, note_frightening, inventions, gifted]
+  similar: [kollinz-golodnye-igry, rot-divergent, lyu-legenda, deshner-begushchiy-v-labirinte, terri-styortaya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На этих вступительных экзаменах предлагают отобрать съедобные растения, а потом съесть то, что отобрал. Так в стране, разорённой войной, ищут будущих руководителей. Девушка из маленькой колонии хорошо разбирается в механизмах и привыкла выручать тех, кто рядом, но здесь вторая привычка может её погубить. Впереди долгий переход через мёртвые земли, где кандидатам не запрещено сокращать число конкурентов. Идёт она с земляком, которому очень хочет верить.
@@ -630,6 +1070,7 @@
   length: long
   main_themes: [sport, prejudice]
   tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, combat_sports, holocaust, drawing, father]
+  similar: [zusak-knizhnyy-vor, boyn-malchik-na-vershine-gory, dronfild-malchik-kotoryy-poshel-v-osventsim, beyrten-begi-i-zhivi, dorr-ves-nevidimyy-nam-svet, terlau-zima-vo-vremya-voyny]
   confirmed_by: library-lists
   annotation: >-
     Будильник звонит в половине шестого, и тощий берлинский школьник Карл Штерн принимается отжиматься: так велел сам Макс Шмелинг. Уроками бокса чемпион расплачивается с его отцом за картину. В клубе над новичком сперва смеются, зато на ринге есть правила и бьют там один на один. За канатами всё иначе. Идут тридцатые годы, и слово «еврей», которое Карл к себе никогда не относил, отнимает у его семьи одно право за другим.
@@ -657,6 +1098,7 @@
   length: long
   main_themes: [other_world, family_secret]
   tags: [outsider, rebel, new_school_moving, family_home, magic_world, magic_nearby, set_today, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_domestic_abuse, note_bullying, note_neglect, note_abduction, fae, father, camp, skating_gymnastics]
+  similar: [gagloev-zertsaliya-illyuzion, messendzher-lunnyy-zhavoronok, sobol-dariteli-dar-ognya, taunsend-ispytaniya-morrigan-krou, emets-tanya-grotter-magicheskiy-kontrabas, kozinaki-avdyukhina-yarilina-rukopis, gir-rubinovaya-kniga, rouling-filosofskiy-kamen]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Рыжая Василиса впервые попадает в дом своего отца и сразу понимает, что ей там не рады. Нортон Огнев богат и холоден, от его детей ей достаются насмешки и тычки, а в доме ведут странные разговоры о часовом даре. Оказывается, отец — могущественный часодей, и рядом с нашим миром есть Эфлара, где умеют управлять временем. Двум мирам грозит столкновение, вокруг спасительных ключей плетутся интриги, и Василисе в них отвели очень опасную роль.
@@ -681,6 +1123,7 @@
   length: short
   main_themes: [first_love, parents_conflict]
   tags: [dreamer, rebel, school_life, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, girl_lead, much_romance, sure_hit, note_child_death, note_illness, note_sexual_content, overprotection, mother, soviet_life, lies]
+  similar: [kryukova-kostya-nika, rubina-kogda-zhe-poydet-sneg, mikhasenko-milyy-ep, sholokhova-nizhe-bezdny-vyshe-oblakov, polonskiy-dozhivem-do-ponedelnika, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Роман и Юлька любят друг друга, а его мать уверена, что это пройдёт, если развести их по разным городам. Есть и особая причина: отец Романа с юности безнадёжно влюблён в Юлькину мать, и его жена об этом знает. В ход идут другая школа, уговоры и срочный отъезд в Ленинград, к бабушке. А учительница литературы, глядя на этих двоих, задумывается, много ли понимают в любви сами взрослые.
@@ -701,6 +1144,7 @@
   length: medium
   main_themes: [first_love, war]
   tags: [joker, dreamer, hard_times, among_friends, past_era, real_world, last_century, moving, warm, ends_tragically, moderate, boy_lead, much_romance, niche, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, leningrad_siege, second_world_war, friend_loss, soviet_life]
+  similar: [balter-do-svidaniya-malchiki, vasilev-zavtra-byla-voyna, remark-tri-tovarishcha, dragunskiy-on-upal-na-travu, okudzhava-bud-zdorov-shkolyar]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Бывшие детдомовцы делят одну комнату на Васильевском острове, питаются киселём и сардельками и не унывают. После скверной истории в техникуме Толя едет работать на провинциальный завод и там встречает Лёлю. Будут ссоры, прогулки по линиям, которым он дал собственные имена, и самое настоящее счастье. Только выпало оно на последние мирные месяцы перед войной и блокадой.
@@ -723,6 +1167,7 @@
   length: short
   main_themes: [space, comic_trouble]
   tags: [dreamer, new_school_moving, future_science, set_in_future, funny, twist, thoughtful, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_alcohol, note_discrimination, satire, absurd]
+  similar: [lem-zvyozdnye-dnevniki, adams-avtostopom-po-galaktike, bredberi-chelovek-v-kartinkakh, saymak-zapovednik-goblinov, dal-absolyutno-neozhidannye-istorii, strugatskie-ponedelnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На краю Галактики есть планета, где нет ни преступности, ни налогов, ни нищеты, и борец за порядок Марвин Гудмэн бросает всё, чтобы туда попасть. Рассказы не врут, всё так и есть. Правда, роботов на Транае нарочно делают похуже, чтобы их приятнее было пинать, а пост президента приезжему предлагают чуть ли не с порога и подозрительно охотно. Понемногу Гудмэн выясняет, как именно достигнуто здешнее счастье. Короткая и очень ехидная повесть.
@@ -744,6 +1189,7 @@
   length: medium
   main_themes: [guilt_conscience, loneliness]
   tags: [thinker, outsider, past_era, future_science, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, man_lead, creature_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_frightening, note_illness, monsters, biology]
+  similar: [stivenson-dzhekil-i-khayd, stoker-drakula, uayld-portret-doriana-greya, leru-prizrak-opery, kiz-tsvety-dlya-eldzhernona, uells-chelovek-nevidimka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Студент Виктор Франкенштейн оживляет созданное им существо, пугается его лица и просто убегает. Брошенное создание само учится говорить и читать, тайком помогает бедной семье и мечтает, чтобы хоть кто-то не закричал при встрече. Но всюду его ждут камни и выстрелы. Тогда оно разыскивает своего творца среди альпийских льдов и ставит условие, от которого зависит жизнь всех, кого Виктор любит. Писательница начала этот роман в восемнадцать лет.
@@ -758,6 +1204,30 @@
     robots: >-
       Искусственный человек выучился читать, нашёл записи своего создателя и идёт задать ему несколько вопросов.
 
+- id: shen-tsirk-urodov
+  title: "Цирк уродов"
+  author: Даррен Шэн
+  year: 2000
+  original_language: en
+  series: "Сага о Даррене Шэне"
+  standalone: false
+  genre: horror
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [real_scare]
+  tags: [adventurer, among_friends, uncanny_world, set_today, scary, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_frightening, note_violence, note_animal_death, note_illness, vampires, monsters, theatre_film]
+  similar: [dileyni-uchenik-vedmaka, lendi-syshchik-skelet, stayn-dobro-pozhalovat-v-myortvyy-dom, kouton-serebryanye-glaza, geyman-istoriya-s-kladbishchem, riggz-dom-strannyh-detey, grey-govoryashchiy-s-voronami]
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
+  annotation: >-
+    Школьник Даррен и его лучший друг Стив тайком идут на ночное представление запрещённого цирка. Там выступают человек-волк, мальчик-змея и бледный артист с дрессированной ядовитой паучихой. Стив узнаёт в нём вампира, а Даррен, с детства помешанный на пауках, решается украсть его питомицу. Одна минута невнимательности, и друг лежит в больнице без движения. Противоядие есть только у хозяина паучихи, и деньги его не интересуют.
+  retellings:
+    friendship: >-
+      Друг попал в беду по вине Даррена, и теперь тому предстоит узнать, как далеко он готов зайти ради Стива.
+  hooks:
+    real_scare: >-
+      Обокрасть вампира и оставить ему записку с угрозой: Даррену казалось, что план отличный.
+
 - id: shmelev-leto-gospodne
   title: "Лето Господне"
   author: Иван Шмелёв
@@ -769,6 +1239,7 @@
   length: long
   main_themes: [family_warmth]
   tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_alcohol, note_suicide_mention, note_child_death, faith, father, parent_loss, russian_history, winter_holidays, cooking]
+  similar: [tolstoy-an-detstvo-nikity, aksakov-detskie-gody-bagrova-vnuka, chudakov-lozhitsya-mgla, bredberi-vino-iz-oduvanchikov, abgaryan-lyudi-kotorye-vsegda-so-mnoy]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
   annotation: >-
@@ -792,6 +1263,7 @@
   length: long
   main_themes: [teachers, comic_trouble]
   tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, books_writing, theatre_film, running_swimming, father, parent_expectations]
+  similar: [shmidt-poka-normalno, korman-restart, draanen-privet-dzhuli, sashar-yamy, fayn-muchnye-mladentsy, sted-kogda-my-vstretimsya, dashevskaya-ya-ne-tormoz]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
   annotation: >-
     Выйти на сцену в жёлтых колготках с перьями — вот до чего может довести семиклассника Шекспир. Холлинг Вудвуд на это не напрашивался: просто по средам он остаётся в классе один на один с миссис Бейкер, и та выдаёт ему пьесу за пьесой. Сперва он видит в этом месть и ценит у классика только ругательства. Но идёт 1967 год, из Вьетнама приходят плохие вести, дома отец слушает одного себя, и старые пьесы всё чаще оказываются про самого Холлинга.
@@ -815,6 +1287,7 @@
   length: medium
   main_themes: [divorce, grief]
   tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, father, sibling_loss, dogs]
+  similar: [gemaynhart-koyot-sanrayz, shmidt-bitvy-po-sredam, uilyamson-malchik-houp, kyoyper-otel-bolshaya-l, sted-shpion-i-lzhets, aleksander-krossover]
   confirmed_by: library-lists
   annotation: >-
     В первое учебное утро, когда у трёх сестёр всё идёт кувырком, а на улице льёт дождь, в дверь Джонсов звонит настоящий английский дворецкий. Он достался американской семье в наследство и намерен навести порядок: шестикласснику Картеру придётся выгуливать собаку, следить за речью и осваивать крикет, в котором он ничего не смыслит. Картер отстаивает свою независимость как может. Но дворецкий замечает и то, о чём мальчик молчит, пока ждёт отца с военной службы.
@@ -827,6 +1300,27 @@
     sport: >-
       Крикет: правил не понимает никто, играть положено в белом, и скоро им заболеет вся американская школа.
 
+- id: shmidt-obretaya-yupiter
+  title: "Обретая Юпитер"
+  author: Гэри Шмидт
+  year: 2015
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 14
+  length: short
+  main_themes: [orphan_adoption]
+  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, father, village]
+  similar: [shmidt-poka-normalno, ness-golos-monstra, hinton-izgoi, pitcher-moya-sestra, son-mindal, khanipaev-tipa-ya, ponomareva-boishsya-li-ty-temnoty]
+  confirmed_by: https://beta.livelib.ru/review/5607493-obretaya-yupiter-geri-shmidt
+  annotation: >-
+    Родители двенадцатилетнего Джека берут на свою ферму приёмного подростка. Джозефу четырнадцать, он побывал в колонии, и у него есть дочь по имени Юпитер, которую он ни разу не видел. Он не выносит, когда стоят у него за спиной, и почти не говорит. В школе его заранее считают пропащим, зато ему сразу доверяет корова. За долгую зиму в штате Мэн Джек узнаёт его историю и решает, что будет на его стороне, куда бы это ни завело.
+  retellings:
+    orphan_adoption: >-
+      На ферме Джозефа ни о чём не расспрашивают: дают ведро, учат доить и ждут. Джек ведёт счёт его улыбкам.
+    friendship: >-
+      Джеку советуют держаться от новенького подальше, а он в мороз идёт с ним в школу пешком. Каждый день.
+
 - id: shmidt-poka-normalno
   title: "Пока нормально"
   author: Гэри Шмидт
@@ -838,6 +1332,7 @@
   length: long
   main_themes: [unsafe_home, art_music]
   tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drawing, drinking_parent, father, learning_difficulty]
+  similar: [shmidt-bitvy-po-sredam, svingen-ballada-o-slomannom-nose, hinton-izgoi, zusak-podpesok, pitcher-moya-sestra, khanipaev-tipa-ya]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
   annotation: >-
     У Дуга Свитека отец с тяжёлой рукой, брат с дурной славой и новый адрес — унылый городишко Мэрисвилл, где на него скоро начинают смотреть косо. Однажды он заходит в библиотеку и видит под стеклом гравюру Одюбона: падающую в море птицу. Оказывается, город распродаёт бесценный альбом по листу. Дуг, который развозит по субботам продукты и никогда не рисовал, берётся за карандаш и решает вернуть всех птиц на место.
@@ -862,6 +1357,7 @@
   length: short
   main_themes: [illness_disability, big_questions]
   tags: [thinker, joker, real_world, set_today, moving, thoughtful, warm, ends_tragically, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_child_death, cancer, faith, medicine, philosophy]
+  similar: [ness-golos-monstra, gorder-apelsinovaya-devushka, kavamura-esli-vse-koshki-v-mire-ischeznut, sent-ekzyuperi-malenkiy-prints, grin-vinovaty-zvezdy, bakman-babushka-velela-klanyatsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Десятилетний Оскар знает, что лечение не помогло, и злится: врач отводит глаза, а родители боятся с ним об этом заговорить. Честна с ним только Розовая Дама, пожилая больничная сиделка, уверяющая, что раньше выступала на ринге. Она предлагает игру: считать каждый день за десять лет и писать о прожитом Богу, в которого Оскар не верит. Так у него появляются юность, любовь, зрелость и время для самого трудного разговора.
@@ -884,6 +1380,7 @@
   length: medium
   main_themes: [peer_pressure, first_love]
   tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, note_alcohol, public_shame]
+  similar: [dzheyn-tvoyo-serdtse-budet-razbito, shcherbakova-vam-i-ne-snilos, oliver-prezhde-chem-ya-upadu, verkin-drug-aprel, braun-spisok-nenavisti, anderson-govori]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Таня влюблена в человека, которого травит весь её класс, — и сама стоит в этой толпе. Злой её не назовёшь: она просто слишком хорошо видела, что здесь делают с одиночками. Новенький Дима испытывает это на себе, но подлаживаться ни под кого не намерен и союзников не ищет. Вместе с Таней читателю достаётся самое неудобное место в школьной истории — место свидетеля, который всё понимает, мучается и никак не решится открыть рот.
@@ -906,6 +1403,7 @@
   length: medium
   main_themes: [emigration, poverty]
   tags: [joker, dreamer, past_era, journey, family_home, real_world, long_ago, funny, warm, ends_bittersweet, moderate, boy_lead, no_romance, dated, classic, note_loved_one_death, note_illness, note_hunger, note_discrimination, note_persecution, refugees, ethnic_roots, parent_loss, business]
+  similar: [kerr-rozovyy-krolik, brushteyn-doroga-ukhodit-v-dal, dumbadze-ya-babushka-iliko-i-illarion, tan-pribytie, kassil-konduit-i-shvambraniya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Пока болел отец, из дома продали почти всё, а теперь Мотл сирота — и с удивлением замечает, что у этого звания есть свои выгоды. Старший брат Эля купил книгу о том, как разбогатеть, и семья по очереди производит квас, чернила и порошок от мышей — каждый раз со скандалом на всё местечко. Остаётся последнее средство: ехать в Америку. Тайный переход границы, вокзалы и эмигрантские комитеты взрослым кажутся бедствием, а Мотлу — лучшим приключением в жизни.
@@ -930,6 +1428,7 @@
   length: short
   main_themes: [prejudice]
   tags: [rebel, outsider, past_era, real_world, long_ago, funny, thoughtful, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, play, classic, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, girls_rights, satire]
+  similar: [vudkhaus-familnaya-chest-vusterov, uebster-dlinnonogiy-dyadyushka, ostin-emma, ibsen-kukolnyy-dom, rostan-sirano-de-berzherak, kheyer-velikolepnaya-sofi, gorin-tot-samyy-myunkhgauzen]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Профессор фонетики держит пари, что за полгода выдаст уличную цветочницу за герцогиню — достаточно исправить ей речь. Элиза Дулиттл и сама не прочь учиться: она мечтает о месте в приличном магазине. Скоро она с безупречным произношением сообщает лондонским дамам такое, что те теряют дар речи. Хиггинс в восторге от своего опыта и не задумывается о двух вещах: что у подопытной есть чувства и куда ей идти, когда пари закончится.
@@ -938,6 +1437,74 @@
       Чем уличная цветочница отличается от герцогини? Полугодом уроков, одним платьем и тем, как с ней разговаривают.
     self_acceptance: >-
       Цветочницу переделали по чужому проекту, и она больше не знает, кто она. Собой она становится, когда требует уважения от самого учителя.
+
+- id: shoynemann-agent-na-myagkih-lapah
+  title: "Агент на мягких лапах"
+  author: Фрауке Шойнеманн
+  year: 2013
+  original_language: de
+  series: "Приключения кота-детектива"
+  genre: detective
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [animal_heroes]
+  tags: [joker, thinker, school_life, investigation, magic_nearby, set_today, funny, warm, ends_well, easy, creature_lead, girl_lead, no_romance, teen_favourite, note_bullying, cats, young_detectives]
+  similar: [starobinets-zverskiy-detektiv, heyg-byt-kotom, brandis-prevrashchenie-karaga, hanter-stan-dikim, tornton-otel-posledniy-shans, gelliko-dzhenni]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Породистый кот Уинстон живёт у гамбургского профессора и не видит причин покидать диван. Но в квартире поселяется новая экономка с двенадцатилетней дочкой Кирой, и во время грозы кот и девочка меняются телами. Теперь Уинстону надо ходить на двух ногах в гимназию и разбираться, как дружат и враждуют семиклассницы. А ещё маму Киры подозревают в преступлении, которого она не совершала, и вывести на чистую воду настоящего жулика, кроме них, некому.
+  hooks:
+    animal_heroes: >-
+      Кот с манерами лорда просыпается школьницей. Хуже всего, что умываться теперь положено водой.
+    whodunit: >-
+      У преступника нет шансов: за ним следят девочка с кошачьим умом и кот, который умеет читать.
+
+- id: shreyer-krov-pot-i-pikseli
+  title: "Кровь, пот и пиксели"
+  other_titles: ["Кровь, пот и пиксели. Обратная сторона индустрии видеоигр"]
+  author: Джейсон Шрейер
+  year: 2017
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [games, real_work]
+  tags: [dreamer, big_passion, real_world, set_today, gripping, thoughtful, ends_well, moderate, no_romance, sure_hit, true_story, short_stories, note_none, hackers, business, failure]
+  similar: [meyer-zhizn-v-mire-kompyuternykh-igr, shreyer-nazhmi-reset, nayt-prodavets-obuvi, oba-bakuman, mitnik-prizrak-v-seti, klayn-pervomu-igroku-prigotovitsya]
+  confirmed_by: http://www.knigoobzor.ru/nazhmi-reset-igri
+  annotation: >-
+    Журналист Джейсон Шрейер расспросил около сотни разработчиков и рассказал, как на самом деле делались десять игр, от третьего «Ведьмака» до Stardew Valley. Студия на грани закрытия просит денег у игроков, долгожданная Diablo III не запускается в день выхода, одиночка годами перерисовывает свою ферму. Сроки горят у всех, люди ночуют на работе, а одна из десяти игр так и не выйдет. Главы можно читать в любом порядке.
+  retellings:
+    real_work: >-
+      Делать игры совсем не то же, что играть: месяцы труда летят в корзину, сроки срываются, и чудом выглядит любая игра, которая всё-таки вышла.
+  hooks:
+    games: >-
+      Код, музыку, каждый кустик и каждую реплику в Stardew Valley сделал один человек. Через четыре с половиной года он уже не понимал, хороша ли игра вообще.
+
+- id: shreyer-nazhmi-reset
+  title: "Нажми Reset"
+  other_titles: ["Нажми Reset. Как игровая индустрия рушит карьеры и дает второй шанс"]
+  author: Джейсон Шрейер
+  year: 2021
+  original_language: en
+  genre: nonfiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [games, real_work]
+  tags: [big_passion, real_world, set_today, thoughtful, ends_bittersweet, moderate, no_romance, niche, true_story, hackers, business, failure]
+  similar: [shreyer-krov-pot-i-pikseli, meyer-zhizn-v-mire-kompyuternykh-igr, nayt-prodavets-obuvi, mitnik-prizrak-v-seti]
+  confirmed_by: http://www.knigoobzor.ru/nazhmi-reset-igri
+  annotation: >-
+    Игра вышла, её хвалят, а студию закрывают. Журналист Джейсон Шрейер выясняет, почему так бывает и куда потом деваются художники, программисты и дизайнеры. Он говорит с создателями BioShock Infinite, Dead Space и Epic Mickey, с сотрудниками компании, которую основал знаменитый бейсболист и которая рухнула, не выплатив зарплату. Одни уходят из профессии, другие собираются с друзьями и делают собственную маленькую игру.
+  retellings:
+    real_work: >-
+      Работа мечты может исчезнуть за одно утреннее собрание, даже если ты всё делал хорошо. Об этом полезно узнать до того, как идти в разработчики.
+  hooks:
+    games: >-
+      Их студию закрыли, и несколько друзей на последние сбережения сели делать игру про подземелье, где враги — патроны. Так появилась Enter the Gungeon.
 
 - id: shtaynkhyofel-riko-oskar
   title: "Рико, Оскар и тени темнее тёмного"
@@ -951,6 +1518,7 @@
   length: medium
   main_themes: [whodunit, friendship]
   tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, young_detectives, learning_difficulty, gifted]
+  similar: [tompson-malchik-zolotaya-rybka, kestner-emil-i-syshchiki, sted-shpion-i-lzhets, lindgren-kalle-blumkvist, terneydzh-trizhdy-vezuchaya, parr-vafelnoe-serdtse]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Рико путает право и лево и может заблудиться за первым углом, но именно ему предстоит найти похитителя, которого никак не поймает вся полиция Берлина. Думает он медленно, зато очень внимательно, а трудные слова объясняет в дневнике по-своему. Его новый знакомый Оскар, наоборот, вундеркинд и знает об опасностях столько, что не снимает мотоциклетного шлема. Едва у Рико появляется первый в жизни друг, как этот друг исчезает.
@@ -974,6 +1542,7 @@
   length: long
   main_themes: [swashbuckling]
   tags: [adventurer, journey, past_era, real_world, long_ago, gripping, twist, ends_bittersweet, demanding, man_lead, some_romance, niche, note_death, note_violence, note_persecution, note_abduction, note_discrimination, note_war, note_loved_one_death, note_alcohol, pirates, sea, desert_island, treasure]
+  similar: [sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, stivenson-ostrov-sokrovishch, vern-deti-kapitana-granta, rid-vsadnik-bez-golovy]
   confirmed_by: https://github.com/NadezdaI/find_my_book
   annotation: >-
     Почтенный английский виконт богат и влиятелен, но опасается гостей из прошлого: на самом деле он пират. Титул, бумаги и даже невесту он отнял у человека, который плыл из Калькутты за наследством. Свидетели остались на далёком острове, но забывать ничего не собираются. Их поединок с самозванцем растянется на долгие годы и охватит Италию, Африку и американские леса XVIII века. Этот огромный роман автор сочинил в сталинском лагере.
@@ -997,6 +1566,7 @@
   length: short
   main_themes: [peer_pressure]
   tags: [rebel, thinker, school_life, real_world, last_century, gripping, thoughtful, ends_bittersweet, easy, girl_lead, man_lead, some_romance, sure_hit, note_bullying, note_persecution, note_discrimination, mind, holocaust]
+  similar: [golding-povelitel-mukh, boyn-malchik-na-vershine-gory, poznanski-ereb, oruell-skotnyy-dvor, vasilev-zavtra-byla-voyna, louri-dayushchiy, bredberi-451-gradus-po-farengeytu]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Старшеклассники не верят, что обычные люди могли пойти за нацистами, и учитель истории предлагает им небольшую игру. Сидеть прямо, отвечать чётко, приветствовать друг друга особым жестом. Игра неожиданно нравится: в классе больше нет изгоев, все равны и все заодно. Через несколько дней «Волна» захватывает школу, а тем, кто не вступил, начинают угрожать. Редактор школьной газеты Лори пытается возразить. В основе книги — эксперимент, поставленный в калифорнийской школе.
@@ -1007,6 +1577,141 @@
       Учитель затевал урок, а сам вошёл во вкус: его ещё никогда так не слушались. Власть меняет даже того, кто взял её на неделю и с лучшими намерениями.
     teachers: >-
       Учитель хотел, чтобы класс понял историю на собственной шкуре. Урок удался настолько, что теперь неизвестно, как его закончить.
+
+- id: shusterman-begletsy
+  title: "Беглецы"
+  other_titles: ["Разобранные"]
+  author: Нил Шустерман
+  year: 2007
+  original_language: en
+  series: "Беглецы"
+  genre: dystopia
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [against_the_system]
+  tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_violence, note_neglect, note_suicide, note_sexual_violence, note_abduction, note_frightening, note_persecution, note_illness, runaway, medicine, faith]
+  similar: [braken-tyomnye-otrazheniya, ness-postup-haosa, kollinz-golodnye-igry, terri-styortaya, deshner-begushchiy-v-labirinte, lyu-legenda, isiguro-ne-otpuskay-menya]
+  confirmed_by: http://www.livelib.ru/review/1696117-razobrannye-nil-shusterman
+  annotation: >-
+    В Америке будущего родители вправе отдать подростка на разборку: все его органы пересадят другим, и по закону это не считается смертью. Шестнадцатилетний Коннор находит дома подписанный бланк и бежит. На шоссе случай сводит его с Рисой, на которой решил сэкономить приют, и с Левом, которого верующая семья с рождения готовила в жертву и который вовсе не просил его спасать. Чтобы остаться целыми, им нужно дожить до восемнадцати.
+  hooks:
+    against_the_system: >-
+      Плохие оценки, пара драк, и родители подписывают бумагу в трёх экземплярах. Отозвать её нельзя.
+    thriller: >-
+      Подвалы, грузовые ящики и чужие люди, передающие беглецов по цепочке. Любой из них может позвонить в полицию.
+
+- id: shusterman-bezdna-chellendzhera
+  title: "Бездна Челленджера"
+  author: Нил Шустерман
+  year: 2015
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [illness_disability]
+  tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, mind, drawing, sea, medicine]
+  similar: [zappia-ya-tebya-vydumala, grin-cherepahi, ness-golos-monstra, heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona]
+  confirmed_by: https://beta.livelib.ru/review/5310424-bezdna-chellendzhera-nil-shusterman
+  annotation: >-
+    Пятнадцатилетний Кейден хорошо учится, рисует и придумывает с друзьями компьютерную игру. А ещё он плывёт на корабле к самой глубокой впадине океана, и капитан с попугаем тянут его каждый на свою сторону. Родители видят только, что сын часами бродит по улицам и уверен, будто его хотят убить. Постепенно становится ясно, как связаны палуба и больничное отделение. Писатель опирался на опыт своего сына, который сам прошёл через болезнь.
+  retellings:
+    illness_disability: >-
+      Бездна никуда не денется и ещё будет звать. Но Кейден теперь знает, что со дна поднимаются и что наверху его ждут.
+
+- id: shusterman-zhazhda
+  title: "Жажда"
+  author: Нил Шустерман, Джеррод Шустерман
+  year: 2018
+  original_language: en
+  genre: dystopia
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [apocalypse, survival]
+  tags: [protector, on_their_own, journey, hard_times, real_world, set_today, gripping, dark, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_hunger, note_suicide_mention, note_illness, disaster, ecology, road_trip]
+  similar: [yansi-pyataya-volna, pauzevang-oblako, uindem-den-triffidov, uoker-vek-chudes, vagner-vongozero, bachigalupi-razrushitel-korabley]
+  confirmed_by: https://fantlab.ru./work1137803
+  annotation: >-
+    В один июньский день в Южной Калифорнии из кранов перестаёт идти вода. Родители шестнадцатилетней Алиссы уезжают за ней на побережье и не возвращаются. Девушка остаётся с младшим братом и чудаковатым соседом Келтоном, чья семья годами готовилась к концу света. За несколько суток вежливый пригород превращается в место, где убивают за бутылку. Подобрав ещё двоих попутчиков, ребята пробираются к убежищу в лесу, а лес уже горит.
+  hooks:
+    apocalypse: >-
+      Ни зомби, ни метеорита, просто сухой кран. Читать эту книгу без стакана воды под рукой невозможно.
+    survival: >-
+      Пятеро подростков, одна машина и считаные глотки на всех. Организм даёт им около трёх дней.
+
+- id: shusterman-zhnets
+  title: "Жнец"
+  other_titles: ["Серп"]
+  author: Нил Шустерман
+  year: 2016
+  original_language: en
+  series: "Жнец"
+  genre: dystopia
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [big_questions, deadly_game]
+  tags: [rebel, thinker, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_bullying, philosophy]
+  similar: [kollinz-golodnye-igry, braun-aloe-vosstanie, shvab-eta-svirepaya-pesnya, ness-postup-haosa, lyu-legenda, khaksli-o-divnyy-novyy-mir, louri-dayushchiy]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Человечество победило болезни и старость, а миром мудро управляет искусственный разум. Чтобы планета не переполнилась, жизни отнимают жнецы, и шестнадцатилетних Ситру и Роуэна берут к одному из них в ученики. Оба не хотят этой работы, что и считается главным условием. Они изучают яды, оружие и сострадание, но в ордене набирают силу те, кому убивать нравится. По их настоянию кольцо получит только один ученик, и первой его жертвой станет второй.
+  retellings:
+    big_questions: >-
+      Если смерть стала чьей-то должностью, доверить её можно лишь тому, кто после каждого рабочего дня не спит.
+  hooks:
+    deadly_game: >-
+      Двое учеников, одно кольцо, и каждый втайне старается проиграть.
+    robots: >-
+      Всемогущий искусственный разум здесь добр и честен. Единственное, во что он поклялся не вмешиваться, — дела жнецов.
+
+- id: shvab-arhiv
+  title: "Архив"
+  author: Виктория Шваб
+  year: 2013
+  original_language: en
+  series: "Архив"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [unsolved_mystery, grief]
+  tags: [protector, outsider, new_school_moving, investigation, uncanny_world, set_today, dark, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_suicide, note_frightening, afterlife, ghosts, sibling_loss, grandparents]
+  similar: [shvab-eta-svirepaya-pesnya, straud-krichashchaya-lestnitsa, bleyk-anna-v-krovavo-alom, riggz-dom-strannyh-detey, gir-zilber, rodzherson-magiya-shipov]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Умершие хранятся в Архиве, как книги на полках, и иногда просыпаются. Шестнадцатилетняя Маккензи унаследовала от деда тайную работу: ловить их в тёмных коридорах между мирами и возвращать на место. После гибели её младшего брата семья переезжает в бывший отель, и беглецов вдруг становится слишком много. Стены новой комнаты помнят давнее убийство, сведения о котором кто-то стирает. А Маккензи всё труднее не открыть ящик, где спит брат.
+  retellings:
+    grief: >-
+      Маккензи боится забыть брата и сидит у его полки, хотя самая точная копия не может быть им.
+  hooks:
+    unsolved_mystery: >-
+      Библиотека, где вместо книг мёртвые, и кто-то из библиотекарей вырывает страницы.
+
+- id: shvab-eta-svirepaya-pesnya
+  title: "Эта свирепая песня"
+  author: Виктория Шваб
+  year: 2016
+  original_language: en
+  series: "Монстры Верити"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [thriller]
+  tags: [outsider, rebel, school_life, hard_times, uncanny_world, set_in_future, dark, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_suicide_mention, note_alcohol, note_child_death, monsters, music, mafia, father]
+  similar: [shvab-arhiv, teylor-doch-dyma-i-kostey, shusterman-zhnets, bleyk-anna-v-krovavo-alom, lyu-legenda, novik-pervyy-urok-sholomanchi]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В этом городе каждое насилие порождает настоящее чудовище. Кейт, дочь хозяина северной половины, изо всех сил старается стать такой же безжалостной, как отец. Август, приёмный сын защитника южной, — сам чудовище: он забирает души грешников игрой на скрипке и больше всего хочет быть человеком. Его отправляют в школу следить за Кейт. После покушения, которое должно сорвать перемирие, им приходится бежать вдвоём, а он давно не ел.
+  retellings:
+    self_acceptance: >-
+      Август не выбирал, из чего появиться на свет, зато каждый день выбирает, как с этим поступать.
+  hooks:
+    thriller: >-
+      Наследница бандита и монстр со скрипкой бегут через ночной город, где у каждой тени есть зубы. И нет, они не влюбятся.
 
 - id: shvab-gallant
   title: "Галлант"
@@ -1019,6 +1724,7 @@
   length: medium
   main_themes: [family_secret, real_scare]
   tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, ghosts, speech, balls_manors, orphanage, mother]
+  similar: [harding-pesnya-kukushki, riggz-dom-strannyh-detey, kreyg-dom-soli-i-pechali, geyman-istoriya-s-kladbishchem, safon-marina, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
     У старой усадьбы Галлант есть двойник: такой же дом, только истлевший, стоит по ту сторону садовой стены, и хозяйничает в нём смерть. Родня Оливии из поколения в поколение стережёт дверь между ними. Сама она об этом не знает: немая девочка выросла в приюте, среди чужих людей и молчаливых призраков, перечитывая непонятный мамин дневник. Впервые попав под родную крышу, она твёрдо решает остаться, как бы ни гнал её угрюмый кузен. За стеной ей обрадовались бы куда больше.
@@ -1043,6 +1749,7 @@
   length: medium
   main_themes: [real_scare, special_gift]
   tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife]
+  similar: [arden-tumannaya-dolina, straud-krichashchaya-lestnitsa, geyman-istoriya-s-kladbishchem, uayt-nochnye-tetradi, bitti-serafina-i-chyornyy-plashch, shvab-gallant, hiks-dnevnik-propavshey-primrouz]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     По Эдинбургу бродит женщина в красном, которая давно умерла, но по-прежнему уводит за собой детей. Туристам её не видно, а вот Кэссиди видно: однажды она едва не утонула и с тех пор умеет заходить на сторону мёртвых. Оттуда у неё и лучший друг Джейкоб, призрак и любитель комиксов. Пока родители снимают передачу о городских легендах, одна из легенд начинает охоту на их дочь: чужая жизнь очень бы ей пригодилась.
@@ -1051,6 +1758,28 @@
       Женщина в красном тихо напевает, и дети идут за ней сами. Умерла она давно, и теперь ей нужна чья-нибудь жизнь.
     special_gift: >-
       Её родители пишут книги о привидениях и не видели ни одного. А у неё привидение — лучший друг, да ещё и любитель комиксов.
+
+- id: shvarts-anatomiya-lyubvi
+  title: "Анатомия любви"
+  author: Дана Шварц
+  year: 2022
+  original_language: en
+  series: "Анатомия любви"
+  genre: historical
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [first_love, vocation]
+  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor]
+  similar: [maniskalko-ohota-na-dzheka-potroshitelya, ibanez-o-chyom-molchit-reka, biti-krov-i-lunnyy-svet, harding-derevo-lzhi, kreyg-dom-soli-i-pechali, shelli-frankenshteyn]
+  annotation: >-
+    Эдинбург, 1817 год. Семнадцатилетней Хейзел положено выйти за кузена, а она хочет стать хирургом и ходит на лекции в одежде покойного брата. Её разоблачают, но знаменитый доктор предлагает пари: пусть сдаст экзамен без занятий. Для подготовки нужны тела, и Хейзел договаривается с Джеком, который выкапывает их по ночам. Вскоре они замечают, что бедняки в городе исчезают, а у мертвецов бывают раны, которых не оставляет никакая болезнь.
+  retellings:
+    vocation: >-
+      Хейзел не пускают в аудиторию, и она устраивает лечебницу у себя дома: больным всё равно, что врач в юбке.
+  hooks:
+    first_love: >-
+      Свидания у них проходят на кладбище, с лопатами, а первый поцелуй случается в разрытой могиле.
 
 - id: shvarts-drakon
   title: "Дракон"
@@ -1062,6 +1791,7 @@
   length: short
   main_themes: [against_the_system]
   tags: [protector, rebel, hard_times, magic_world, timeless, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, play, classic, note_death, note_abduction, note_persecution, note_discrimination, dragons, knights, satire]
+  similar: [gorin-tot-samyy-myunkhgauzen, oruell-skotnyy-dvor, iskander-kroliki-i-udavy, strugatskie-trudno-byt-bogom, bulgakov-sobache-serdtse, filatov-pro-fedota-streltsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Странствующий рыцарь Ланцелот вызывает на бой дракона, а горожане умоляют его уйти и не портить им жизнь. За четыреста лет они привыкли: да, чудовище каждый год забирает девушку, зато оно своё и когда-то вскипятило озеро. Даже Эльза, чья очередь настала, не просит о помощи. В этой пьесе три драконьи головы — далеко не самое трудное из того, с чем придётся сразиться.
@@ -1081,6 +1811,7 @@
   length: short
   main_themes: [magic_love]
   tags: [dreamer, magic_world, timeless, warm, funny, moving, ends_well, moderate, boy_lead, girl_lead, much_romance, niche, play, classic, note_illness, note_alcohol, note_suicide_mention, royal_court]
+  similar: [gorin-tot-samyy-myunkhgauzen, dyachenko-ritual, grin-alye-parusa, goldman-printsessa-nevesta, rostan-sirano-de-berzherak, bigl-posledniy-edinorog]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Волшебник превратил медведя в юношу с одним условием: тот снова станет зверем, когда его полюбит и поцелует принцесса. И разумеется, к усадьбе уже сворачивает король с дочерью и свитой. Юноша влюбляется, узнаёт, кто перед ним, и бежит; оскорблённая Принцесса скачет следом. В пьесе есть король, который валит свои подлости на предков, занесённый снегом трактир и двое, которым никакое колдовство не поможет решиться.
@@ -1089,6 +1820,29 @@
       Один поцелуй — и он станет медведем. Юноша благоразумно сбегает, и волшебник не может ему этого простить: разве так любят?
     fear_courage: >-
       Благоразумие умеет находить для бегства самые благородные причины. Волшебник сердится недаром: чудеса достаются тем, кто рискнул остаться.
+
+- id: sikkarelli-posledniy-namsara
+  title: "Последний Намсара. Боги света и тьмы"
+  other_titles: ["Последний Намсара"]
+  author: Кристен Сиккарелли
+  year: 2017
+  original_language: en
+  series: "Искари"
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [magic_creatures]
+  tags: [outsider, rebel, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_animal_death, note_persecution, note_domestic_abuse, note_sexual_violence, note_abduction, note_discrimination, dragons, warrior_girl, royal_court, father]
+  similar: [tahir-ugolyok-v-peple, maas-steklyannyy-tron, hartman-serafina, ahdie-yarost-i-rassvet, adeyemi-deti-krovi-i-kostey]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В детстве дочь короля Аша приманила запретными сказаниями древнего дракона, и тот сжёг полгорода. С тех пор она носит шрам и искупает вину, истребляя его сородичей. Отец обещает отменить её свадьбу с жестоким военачальником, если она принесёт голову того самого, Первого дракона. Но старый бог посылает охотнице странные дары, а раб жениха смеет смотреть ей в глаза и задавать вопросы. Понемногу Аша понимает, что собственную историю знает с чужих слов.
+  hooks:
+    magic_creatures: >-
+      Здешних драконов приманивают историями: они не могут устоять, а дослушав, рассказывают свои.
+    magic_love: >-
+      Рабу запрещено касаться принцессы под страхом смерти. Он зашивает её рану и даже не опускает глаз.
 
 - id: simenon-trubka-megre
   title: "Трубка Мегрэ"
@@ -1101,12 +1855,102 @@
   length: short
   main_themes: [whodunit]
   tags: [thinker, investigation, real_world, last_century, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death]
+  similar: [staut-zolotye-pauki, chesterton-nevedenie-ottsa-brauna, vayner-vizit-k-minotavru, kristi-ubiystvo-rodzhera-ekroyda, doyl-priklyucheniya-sherloka-kholmsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     У комиссара Мегрэ прямо из кабинета пропадает любимая трубка. В тот день к нему приходила утомительная вдова с сыном-подростком и уверяла, будто кто-то тайком бывает в её доме: ничего не крадёт, только передвигает вещи. Комиссар слушал вполуха. Но наутро женщина возвращается: её Жозеф исчез ночью, причём в домашних туфлях. Теперь Мегрэ ищет сразу и трубку, и мальчишку, который, похоже, решил сам поиграть в сыщика. Этот рассказ обычно печатают в сборниках.
   hooks:
     whodunit: >-
       У вдовы кто-то переставляет вещи, её сын исчез в домашних туфлях, а у комиссара стащили трубку. Последнее злит Мегрэ больше всего.
+
+- id: simsion-proekt-rozi
+  title: "Проект «Рози»"
+  author: Грэм Симсион
+  year: 2013
+  original_language: en
+  genre: humour
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [being_different, first_love]
+  tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, romantic_comedy, autism, biology, father]
+  similar: [hornbi-moy-malchik, sempl-kuda-ty-propala-bernadett, moyes-odin-plyus-odin, heddon-ubiystvo-sobaki, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Генетик Дон Тиллман живёт по минутам, по вторникам ест омара и ищет жену с помощью анкеты на шестнадцати страницах. Рози не проходит ни по одному пункту. Она курит, опаздывает, работает в баре, и нужен ей вовсе не муж, а специалист, который поможет найти её родного отца. Дон соглашается тайком собрать образцы ДНК у десятков почтенных врачей и никак не может объяснить себе, почему ради этого ломает безупречное расписание.
+  retellings:
+    being_different: >-
+      Дон готов переделать в себе всё, от куртки до манеры говорить, хотя Рози было хорошо как раз с тем чудаком, который пересчитывал время ужина.
+    first_love: >-
+      По всем расчётам Рози ему не подходит, но лучшие дни своей жизни Дон почему-то провёл именно с ней.
+  hooks:
+    comic_trouble: >-
+      Чтобы добыть слюну подозреваемых, профессор выучивает наизусть справочник коктейлей и нечаянно становится лучшим барменом вечера.
+
+- id: singkh-kniga-shifrov
+  title: "Книга шифров"
+  other_titles: ["Книга шифров. Тайная история шифров и их расшифровки"]
+  author: Саймон Сингх
+  year: 1999
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [science, unsolved_mystery]
+  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, niche, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war]
+  similar: [litvak-komu-nuzhna-matematika, mitnik-prizrak-v-seti, orlin-matematika-s-duratskimi-risunkami, kin-ischezayushchaya-lozhka, piperski-konstruirovanie-yazykov, po-zolotoy-zhuk]
+  confirmed_by: https://theoryandpractice.ru/posts/16163-biblioteka-tp-6-knig-o-kriptografii-shifrakh-i-dramakh-taynopisi
+  annotation: >-
+    Физик Саймон Сингх рассказывает о поединке, который длится больше двух тысяч лет: одни придумывают шифры, другие их взламывают. От стойкости тайнописи зависит жизнь Марии Стюарт, польские и английские математики бьются над немецкой «Энигмой», индейцы навахо передают приказы на родном языке. Каждый способ объяснён так, что его можно повторить с карандашом, вплоть до того, который сегодня защищает переписку. В конце читателя ждут десять шифровок.
+  hooks:
+    science: >-
+      Как договориться о секретном ключе, если каждое ваше слово подслушивают? Это веками считалось невозможным, а теперь это делает твой телефон.
+    unsolved_mystery: >-
+      Три листка с числами указывают на клад, зарытый в Виргинии. Прочитать удалось только второй. Остальные напечатаны в книге, можешь попробовать.
+
+- id: sinkay-ditya-pogody
+  title: "Дитя погоды"
+  author: Макото Синкай
+  year: 2019
+  original_language: ja
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [magic_love]
+  tags: [dreamer, rebel, on_their_own, magic_nearby, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_violence, note_hunger, east_asia, runaway, disaster]
+  similar: [sinkay-tvoyo-imya, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, sanderson-yumi-i-ukrotitel-koshmarov, o-devushka-kotoraya-upala-v-more]
+  annotation: >-
+    Шестнадцатилетний Ходака сбегает с родного острова в Токио, где всё лето не прекращается дождь. Он подрабатывает в журнальчике о городских легендах и встречает Хину, которая одна растит младшего брата и умеет молитвой разгонять тучи. Ребята начинают продавать хорошую погоду для свадеб и праздников. Но беглеца ищет полиция, а Хина с каждым ясным часом становится прозрачнее. Режиссёр написал этот роман одновременно со своим фильмом.
+  retellings:
+    special_gift: >-
+      Хине так нравится быть нужной, что она никому не говорит, чего ей стоит каждый просвет в облаках.
+  hooks:
+    magic_love: >-
+      Весь Токио мокнет под дождём, а она выводит его на крышу, складывает ладони, и над ними двоими расходятся тучи.
+
+- id: sinkay-ona-i-eyo-kot
+  title: "Она и её кот"
+  author: Макото Синкай, Наруки Нагакава
+  year: 2013
+  original_language: ja
+  genre: realism
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [loneliness, animal_friend]
+  tags: [quiet_observer, animals_nature, family_home, real_world, set_today, warm, moving, ends_well, easy, creature_lead, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_animal_death, note_mental_illness, note_sexual_violence, cats, east_asia, friend_loss, drawing]
+  similar: [arikava-khroniki-stranstvuyushchego-kota, kavamura-esli-vse-koshki-v-mire-ischeznut, aoyama-vy-naydyote-eto-v-biblioteke, yagisava-dni-v-knizhnom-morisaki, uells-kot-po-imeni-alfi, natsukava-kot-kotoryy-lyubil-knigi]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Дождливым весенним днём одинокая девушка подбирает котёнка в картонной коробке, и он решает, что теперь она — его возлюбленная. Так начинается первая из четырёх историй одного японского квартала. Здесь живут юная художница, не верящая в себя, затворница, которая после смерти подруги не может выйти из дома, и уставшая от родни пожилая женщина. Рассказывают по очереди хозяйки и кошки, а всех кошек наставляет мудрый старый пёс.
+  retellings:
+    loneliness: >-
+      Кот не понимает, из-за чего она плачет после телефонного звонка. Он просто сидит рядом, и утром ей удаётся встать.
+  hooks:
+    animal_friend: >-
+      Четыре женщины уверены, что приютили кошек. Кошки знают, кто кого приютил на самом деле.
 
 - id: sinkay-tvoyo-imya
   title: "Твоё имя"
@@ -1119,6 +1963,7 @@
   length: medium
   main_themes: [magic_love]
   tags: [dreamer, protector, school_life, magic_nearby, set_today, moving, twist, gripping, ends_well, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_alcohol, east_asia, disaster]
+  similar: [sinkay-ditya-pogody, sumino-khochu-sest-tvoyu-podzheludochnuyu, sanderson-yumi-i-ukrotitel-koshmarov, tsudzimura-odinokiy-zamok, o-devushka-kotoraya-upala-v-more, kavaguti-poka-ne-ostyl-kofe]
   confirmed_by: https://beta.livelib.ru/review/1019547-tvojo-imya-makoto-sinkaj
   annotation: >-
     Мицуха из горного городка и токийский школьник Таки никогда не встречались, но время от времени просыпаются в жизни друг друга. Они оставляют в телефонах отчёты, устанавливают правила, ссорятся из-за потраченных денег и незаметно становятся самыми близкими людьми. А в дни, когда над Японией проходит комета, всё обрывается. Таки едет искать городок по собственным рисункам, чувствуя, как из памяти ускользает даже её имя. Роман написан режиссёром одноимённого аниме.
@@ -1140,6 +1985,7 @@
   length: medium
   main_themes: [unsafe_home, self_acceptance]
   tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, sea, pirates, drinking_parent, father, parent_expectations]
+  similar: [nilson-piraty-ledovogo-morya, teylor-zlomandr, bernett-tainstvennyy-sad, barnhill-devochka-kotoraya-pila-lunnyy-svet, vegelius-pravda-o-salli-dzhons, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Под кроватью в башне Чёрного дома прячется кто-то злой и зубастый, и даже взрослые боятся туда входить. Новая маленькая служанка всё-таки поднимается наверх. Лампёшка слывёт глупенькой, зато она выросла на маяке, понимает море и знает, каково это — ждать от отца доброго слова. Сюда её отдали из-за некупленных спичек, которые обернулись кораблекрушением. Двум одиноким существам есть о чём поговорить, пока не вернулся из плавания хозяин дома, адмирал.
@@ -1150,6 +1996,46 @@
       Тот, кто прячется под кроватью, изводит себя упражнениями, чтобы стать нормальным сыном. А с ним всё в порядке: ему просто нужно море.
     friendship: >-
       Он кусается и обзывается, она не умеет читать. Для начала можно просто сесть на пол возле кровати и не уходить.
+
+- id: skhyutten-zagadka-zhizni
+  title: "Загадка жизни и грязные носки Йоса Гротьеса из Дрила"
+  author: Ян Паул Схюттен
+  year: 2013
+  original_language: nl
+  genre: nonfiction
+  age: [11, 14]
+  best_age: 12
+  length: short
+  main_themes: [science]
+  tags: [thinker, animals_nature, real_world, timeless, funny, thoughtful, ends_well, easy, no_romance, niche, popular_science, biology]
+  similar: [ryazanskiy-mozhno-li-zabit-gvozd, brusatti-vremya-dinozavrov, manro-a-chto-esli, hoking-dzhordzh-i-tayny-vselennoy, donner-tayny-anatomii, kelli-evolyutsiya-kelpurnii]
+  annotation: >-
+    Голландец Ян Паул Схюттен берётся объяснить, откуда взялось всё живое, от Большого взрыва до читателя. Почему крошечная инфузория удивительнее любого робота? Как узнали возраст Земли? Что придумал Дарвин, при чём тут гены и что отвечают учёные тем, кто в эволюцию не верит? Автор всё время разговаривает с читателем, дурачится и честно предупреждает, когда ответа пока не знает никто. Главы короткие, рисунков много.
+  hooks:
+    science: >-
+      Ты состоишь из совершенно неживых атомов и при этом живёшь. Как так вышло? В расследовании участвуют звёзды, инфузория и чужие носки.
+
+- id: skott-ayvengo
+  title: "Айвенго"
+  author: Вальтер Скотт
+  year: 1819
+  original_language: en
+  genre: historical
+  age: [12, 16]
+  best_age: 13
+  length: long
+  main_themes: [swashbuckling]
+  tags: [protector, adventurer, past_era, real_world, long_ago, inspiring, ends_well, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_violence, note_abduction, note_discrimination, note_sexual_violence, note_suicide, note_alcohol, knights, royal_court, love_triangle]
+  similar: [dyuma-tri-mushketyora, tolstoy-ak-knyaz-serebryanyy, drakht-pismo-korolyu, pasternak-zoloto-khravna, satkliff-oryol-devyatogo-legiona, sabatini-morskoy-yastreb, uayt-mech-v-kamne]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Англия, конец двенадцатого века: король Ричард пропал в плену, принц Джон тянется к трону, саксы ненавидят норманнов. Рыцарь Айвенго, изгнанный отцом за любовь к леди Ровене, тайно возвращается из крестового похода и выезжает на турнир без имени. Раненого, его выхаживает еврейка Ревекка, которой вскоре самой понадобится защитник. Начало неторопливое, зато дальше будут осада замка, лесные стрелки и загадочный Чёрный Рыцарь.
+  retellings:
+    prejudice: >-
+      Ревекка лечит тех, кто её презирает, и за это же её судят как колдунью. Благородства в ней больше, чем во всех рыцарях романа.
+  hooks:
+    swashbuckling: >-
+      Неизвестный рыцарь с вырванным дубом на щите вызывает сильнейшего бойца турнира. Острым концом копья, то есть насмерть.
 
 - id: sloun-ya-schitayu-po-7
   title: "Я считаю по 7"
@@ -1162,6 +2048,7 @@
   length: long
   main_themes: [grief, orphan_adoption]
   tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, gifted, foster_family, biology]
+  similar: [bendzhamin-doklad-o-meduzah, gemaynhart-koyot-sanrayz, palasio-chudo, dreyper-privet-davay-pogovorim, sabitova-gde-net-zimy, spinelli-stargerl]
   confirmed_by: http://zachtenie.by/books/ya-schitayu-po-7
   annotation: >-
     Вьетнамская семья, живущая в гараже, таксист и на редкость бестолковый школьный психолог — вот и все, на кого может рассчитывать двенадцатилетняя Ива. Её приёмные родители погибли, другой родни рядом нет. Ещё недавно Ива растила сад, читала медицинские справочники и решала тесты так, что её подозревали в списывании. Теперь ей ничего не хочется. Чтобы девочку не забрали в приют, едва знакомым людям приходится изображать благополучный дом — разумеется, временно.
@@ -1172,6 +2059,55 @@
       Хозяйка маникюрного салона, таксист и никудышный психолог только притворялись для опеки, что у Ивы есть дом. И как-то втянулись.
     being_different: >-
       Ива обожает кожные болезни, растения и число семь. Делаться обычной, чтобы её полюбили, ей так и не понадобится.
+
+- id: sluzhitel-dni-saveliya
+  title: "Дни Савелия"
+  author: Григорий Служитель
+  year: 2018
+  original_language: ru
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [animal_heroes]
+  tags: [quiet_observer, thinker, animals_nature, on_their_own, real_world, set_today, moving, thoughtful, ends_tragically, moderate, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_violence, note_death, note_loved_one_death, note_illness, note_alcohol, note_hunger, note_suicide_mention, cats, literary_puzzle, philosophy, refugees]
+  similar: [arikava-khroniki-stranstvuyushchego-kota, stayn-iskusstvo-bega-pod-dozhdyom, sinkay-ona-i-eyo-kot, vodolazkin-aviator, abgaryan-s-neba-upali-tri-yabloka]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Кот Савелий родился в коробке из-под бананов в старом московском дворе и получил имя в честь любимого маминого творога. Он наблюдателен, ироничен, любит Вивальди и нигде не умеет остаться надолго. Тёплая квартира сменяется улицей, случайный приют — новой дорогой, а люди попадаются всякие: нелепые, щедрые, одинокие, иногда очень жестокие. Где-то в этом огромном городе его ждёт и любовь. Свою жизнь, а заодно и жизнь Москвы, он рассказывает сам.
+  retellings:
+    big_questions: >-
+      Зачем привязываться, если всё на свете ненадолго? У кота Савелия на этот вопрос куда меньше времени, чем у людей.
+  hooks:
+    animal_heroes: >-
+      Москва с высоты кошачьего роста: дворы, чердаки, случайные хозяева и рассказчик, который понимает людей лучше, чем они сами.
+
+- id: smeyl-devushka-gik
+  title: "Девушка-гик"
+  author: Холли Смейл
+  year: 2013
+  original_language: en
+  series: "Девушка-гик"
+  genre: humour
+  age: [11, 15]
+  best_age: 13
+  length: medium
+  main_themes: [self_acceptance, comic_trouble]
+  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, fashion, lies, girls_friendship, step_parent, gifted]
+  similar: [kebot-dnevniki-printsessy, sagg-devushka-online, veydzhenen-populyarnost, uilson-devchonki-i-lyubov, dzhin-tokio-dolgo-i-schastlivo, bove-korolevishny, kinsella-v-poiskah-odri]
+  confirmed_by: https://eksmo.ru/amp/selections/-ID2925094
+  annotation: >-
+    Пятнадцатилетняя Гарриет знает, сколько мышц в кошачьем ухе, но не знает, почему её не любят в классе. На выставке моды она опрокидывает стенды — и попадается на глаза модельному агенту. Вот он, шанс стать другим человеком! Правда, о подиуме с детства мечтала её единственная подруга Нат, а мачеха-юрист решительно против. Гарриет с папой решают немножко соврать и тайком улетают на съёмки в Москву. Ходить на каблуках она не умеет.
+  retellings:
+    self_acceptance: >-
+      Новая стрижка и съёмки в снегу не мешают Гарриет сыпать фактами из энциклопедии. Те, кто её любит, на это и надеялись.
+    friendship: >-
+      Ей досталась мечта лучшей подруги. Простить это можно, а вот враньё — куда труднее.
+    bullying: >-
+      Гарриет надеется, что модель дразнить не станут. Но переделывать себя ради обидчицы бесполезно: помогают те, кто встаёт рядом.
+  hooks:
+    comic_trouble: >-
+      В трудную минуту Гарриет прячется под стол. Именно там и начинается её карьера в мире высокой моды.
 
 - id: smit-derevo-rastyot-v-brukline
   title: "Дерево растёт в Бруклине"
@@ -1184,6 +2120,7 @@
   length: long
   main_themes: [poverty, growing_up]
   tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, books_writing, in_shadow, mother, rich_and_poor]
+  similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, li-ubit-peresmeshnika, saroyan-chelovecheskaya-komediya, smit-ya-zakhvatyvayu-zamok, kronin-yunye-gody, kidd-taynaya-zhizn-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фрэнси Нолан сдаёт старьёвщику тряпьё и жестянки и читает по книге в день, решив одолеть всю библиотеку по алфавиту. Её мама моет полы, а обожаемый папа, поющий официант, пьёт и редко находит работу. Когда еды нет совсем, семья играет в полярников, ждущих спасения. В бедном Бруклине начала XX века девочке положено рано пойти на фабрику, но Фрэнси хочет учиться и писать — причём о том, что видит на самом деле.
@@ -1194,6 +2131,28 @@
       Фрэнси растёт, как дерево в их дворе, — из цемента, без полива, упрямо вверх. И всё яснее видит родителей, не переставая их любить.
     vocation: >-
       Учительница велит писать о красивом и сжечь рассказы об отце. Фрэнси понимает, что выдуманные красоты были враньём, а её настоящая тема — собственная улица.
+
+- id: smit-na-chto-pohozhe-schaste
+  title: "На что похоже счастье"
+  author: Дженнифер Смит
+  year: 2013
+  original_language: en
+  genre: romance
+  age: [12, 16]
+  best_age: 14
+  length: medium
+  main_themes: [first_love]
+  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_none, fame, theatre_film, father, romantic_comedy]
+  similar: [uest-ty-mne-nravishsya, o-xoxo-tseluyu-obnimayu, kebot-kumir-i-poklonnitsy, metson-morozhenoe-so-vkusom-leta, sagg-devushka-online, baksbaum-tri-pravdy-o-sebe]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Письмо с просьбой выгулять поросёнка по ошибке приходит Элли, в приморский городок штата Мэн. Завязывается переписка, и Элли не знает, что ей пишет юный киноактёр Грэм Ларкин. Ему впервые за долгое время отвечают как обычному человеку, и он добивается, чтобы новый фильм снимали в её городке. Но следом едут фотографы, а Элли и её маме никак нельзя попадать в газеты: они много лет скрывают, кто её отец.
+  retellings:
+    family_secret: >-
+      Элли привыкла жить так, чтобы никто не спросил про отца. Этим летом ей хочется наконец посмотреть на него самой.
+  hooks:
+    first_love: >-
+      Одна опечатка в адресе, месяцы писем обо всём на свете — и вот он приехал. Правда, на свидание сперва зовёт не ту девушку.
 
 - id: smit-ya-zakhvatyvayu-zamok
   title: "Я захватываю замок"
@@ -1206,6 +2165,7 @@
   length: long
   main_themes: [first_love, growing_up]
   tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, love_triangle, unrequited_love, books_writing, balls_manors]
+  similar: [montgomeri-goluboy-zamok, uebster-dlinnonogiy-dyadyushka, ostin-chuvstvo-i-chuvstvitelnost, myuray-miss-cheriti, olkott-malenkie-zhenshchiny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Роуз готова выйти хоть за чёрта, лишь бы с деньгами, и младшая сестра Кассандра берётся помочь ей с женихом. Подходящий как раз нашёлся: богатый американец, наследник соседнего поместья. Другого выхода сёстры не видят, ведь мебель уже продана, а отец-писатель много лет ничего не пишет. Вся охота попадает в насмешливый дневник, который Кассандра ведёт в их холодном английском замке. Труднее всего окажется записать туда правду о себе самой.
@@ -1232,6 +2192,7 @@
   length: medium
   main_themes: [thriller]
   tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, satire, parent_loss, inventions]
+  similar: [styuart-taynoe-obshchestvo-benedikta, dal-matilda, krisp-tolko-ne-ayvi-poket, daggan-chto-to-ne-tak-v-gorode-ideal, teylor-zlomandr, geyman-koralina, sanderson-alkatras]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/129-lemoni-sniket-skvernoe-nachalo
   annotation: >-
     Вайолет умеет изобретать, Клаус — читать, маленькая Солнышко — кусаться, и больше троим Бодлерам рассчитывать не на что. Родители погибли в пожаре, а опекуном назначен Граф Олаф, скверный актёр с грязным домом и видами на их наследство. Порядочные взрослые вокруг вежливы и совершенно бесполезны. Когда Олаф вдруг добреет и предлагает детям роли в своём спектакле, становится по-настоящему страшно. Так открываются «Тридцать три несчастья».
@@ -1255,6 +2216,7 @@
   length: long
   main_themes: [quest, special_gift]
   tags: [outsider, journey, magic_world, timeless, gripping, funny, twist, ends_bittersweet, moderate, boy_lead, sure_hit, epic_fantasy, ciphers, team_of_friends, father]
+  similar: [shcherba-chasodei-chasovoy-klyuch, kastell-tvorets-zaklinaniy, lukyanenko-nedotyopa, paolini-eragon, flanagan-ruiny-gorlana, dyachenko-klyuch-ot-korolevstva, gagloev-zertsaliya-illyuzion]
   confirmed_by: http://www.mirf.ru/book/bookreview/ekaterina-sobol-dar-ognya
   annotation: >-
     Генри умеет выслеживать зверя и прятаться, а вот как здороваться, шутить и дружить, понятия не имеет. Он вырос в лесу и не снимает перчаток: его прикосновение сжигает. Люди видят в нём чудовище — и именно ему выпадает искать для них Сердце волшебства, без которого целое королевство осталось бездарным в самом прямом смысле слова. В походе придётся терпеть спутников, разгадывать загадки и всё время помнить, что самый простой выход из любой беды у него в руках.
@@ -1267,6 +2229,25 @@
     quest: >-
       Триста лет королевство ждало героя, который найдёт Сердце волшебства. Дождалось лесного дикаря, не умеющего даже здороваться.
 
+- id: sokolov-mify-ob-evolyutsii-cheloveka
+  title: "Мифы об эволюции человека"
+  author: Александр Соколов
+  year: 2015
+  original_language: ru
+  genre: nonfiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [science]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, biology]
+  similar: [brusatti-vremya-dinozavrov, kin-ischezayushchaya-lozhka, khoking-kratkie-otvety, hansen-pochemu-mne-ploho, montgomeri-dusha-osminoga]
+  confirmed_by: https://otr-online.ru/programmy/gamburgskii-schet/aleksandr-sokolov-proishozhdenie-22841.html
+  annotation: >-
+    Научный журналист Александр Соколов собрал самые живучие заблуждения о происхождении человека и проверил каждое. Правда ли, что Дарвин отрёкся от своей теории, что все находки древних людей уместятся в одном ящике, а наши предки ходили с дубинами? Каждому мифу отведена короткая глава: откуда он взялся, что на самом деле нашли учёные и как они определяют возраст костей. Заодно становится понятно, по каким приметам узнать дутую сенсацию.
+  hooks:
+    science: >-
+      Скелеты великанов, снежный человек, недостающее звено: всё, что тебе попадалось в громких роликах, здесь сверяют с настоящими черепами.
+
 - id: solovev-povest-o-khodzhe-nasreddine
   title: "Повесть о Ходже Насреддине"
   other_titles: ["Возмутитель спокойствия"]
@@ -1278,6 +2259,7 @@
   length: long
   main_themes: [intrigue, comic_trouble]
   tags: [joker, protector, past_era, journey, real_world, long_ago, funny, inspiring, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_sexual_violence, global_south, satire, rich_and_poor, heist]
+  similar: [ilf-petrov-dvenadtsat-stulev, filatov-pro-fedota-streltsa, pratchett-derzhi-marku, genri-vozhd-krasnokozhikh, gorin-tot-samyy-myunkhgauzen]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     За его голову назначена награда в нескольких государствах, а он въезжает в родную Бухару на ишаке и первым делом высмеивает сборщика пошлин. Ходжа Насреддин не может пройти мимо обиженного. Чтобы выручить горшечника и его дочь Гюльджан, ему придётся одурачить ростовщика Джафара, начальника стражи и самого эмира, да ещё устроиться во дворец придворным мудрецом.
@@ -1301,12 +2283,34 @@
   length: short
   main_themes: [injustice_repression]
   tags: [quiet_observer, hard_times, past_era, real_world, last_century, dark, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_persecution, note_hunger, note_abduction, note_death, note_profanity, note_violence, stalin_terror]
+  similar: [ginzburg-krutoy-marshrut, vladimov-vernyy-ruslan, frankl-skazat-zhizni-da, chukovskaya-sofya-petrovna, yakhina-zuleykha-otkryvaet-glaza]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В пять утра бьют молотком о рельс, и для заключённого Щ-854 начинается ещё один лагерный день. Крестьянин и солдат Иван Шухов получил десять лет за то, что побывал в немецком плену. Сегодня ему нужно не попасть в карцер, сберечь пайку, выложить на морозе стену и пронести через обыск обломок ножовки. Ничего особенного не случится, и как раз от этого перехватывает дыхание.
   retellings:
     injustice_repression: >-
       Не посадили в карцер, досталась лишняя каша, стена легла ровно. Страшнее всего, что это хороший день — один из трёх с лишним тысяч.
+
+- id: son-mindal
+  title: "Миндаль"
+  author: Сон Вон Пхён
+  year: 2017
+  original_language: ko
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [being_different, friendship]
+  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, east_asia, mind, anger, mother]
+  similar: [heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi]
+  confirmed_by: https://beta.livelib.ru/review/3526024-mindal-son-von-phjon
+  annotation: >-
+    Юн Чжэ с рождения не чувствует ни страха, ни гнева, и мама разучивает с ним, когда улыбаться и что отвечать. В один зимний вечер он остаётся без её подсказок: на семью нападает человек с ножом. Теперь подросток сам ведёт букинистическую лавку и ходит в школу, где его считают чудовищем. Там в него вцепляется озлобленный новичок, у которого чувств, наоборот, слишком много. Из этой вражды вырастает очень странная дружба.
+  retellings:
+    being_different: >-
+      Юн Чжэ зовут бесчувственным, а он не может понять другого: почему люди, которые всё чувствуют, стоят и смотрят на чужую беду.
+    friendship: >-
+      Главного хулигана школы все или боятся, или осуждают. Юн Чжэ не умеет ни того ни другого и потому первым узнаёт, какой он.
 
 - id: sotnik-eliksir-kupruma-esa
   title: "Эликсир Купрума Эса"
@@ -1319,6 +2323,7 @@
   length: medium
   main_themes: [comic_trouble, temptation]
   tags: [joker, school_life, future_science, last_century, funny, ends_well, easy, girl_lead, no_romance, dated, note_illness, soviet_life, inventions]
+  similar: [tomin-shel-po-gorodu-volshebnik, lagin-starik-khottabych, veltistov-elektronik, lederman-teoriya-neveroyatnostey, abramov-vyshe-radugi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Старый учитель химии изобрёл эликсир, который заставляет людей выполнять любой приказ, а выпила его школьница Зоя Ладошина. Она и раньше обожала командовать, теперь же ослушаться её не могут ни одноклассники, ни взрослые. Сначала выходит очень удобно и довольно смешно. Потом распоряжения, брошенные сгоряча, начинают оборачиваться бедой — для папы, для друзей и для самого изобретателя.
@@ -1328,6 +2333,30 @@
   hooks:
     comic_trouble: >-
       Любой Зоин приказ теперь исполняют немедленно и буквально. Даже тот, который она брякнула со злости.
+
+- id: sparks-poslednyaya-pesnya
+  title: "Последняя песня"
+  author: Николас Спаркс
+  year: 2009
+  original_language: en
+  genre: romance
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [divorce, first_love]
+  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, father, music, cancer, parent_loss, faith]
+  similar: [metson-leto-vtorogo-shansa, han-etim-letom, dessen-chto-takoe-navsegda, uelch-lyubov-i-morozhenoe, fitspatrik-moya-zhizn-po-sosedstvu, sparks-speshi-lyubit, forman-esli-ya-ostanus]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    После развода родителей Ронни три года не разговаривает с отцом и не подходит к пианино. В семнадцать её вместе с младшим братом отправляют к нему на всё лето, в городок у океана. Она грубит, пропадает по вечерам, связывается с опасной компанией, а потом неожиданно для себя сторожит черепашью кладку и влюбляется в волейболиста Уилла. Отец терпеливо собирает витраж для сгоревшей церкви и не говорит, почему так просил об этом лете.
+  retellings:
+    divorce: >-
+      Ронни наказывает отца молчанием и заодно лишает музыки себя. О том, почему родители расстались, она знает далеко не всё.
+    loved_one_ill: >-
+      Когда близкому становится плохо, колючая Ронни остаётся рядом и обнаруживает в себе терпение, о котором никто не подозревал.
+  hooks:
+    first_love: >-
+      Знакомство начинается с опрокинутой газировки, а продолжается ночными дежурствами у гнезда морской черепахи.
 
 - id: sparks-speshi-lyubit
   title: "Спеши любить"
@@ -1341,6 +2370,7 @@
   length: medium
   main_themes: [first_love]
   tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, cancer, faith, theatre_film]
+  similar: [grin-vinovaty-zvezdy, kuk-polnochnoe-solntse, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, daveniya-belaya-kak-moloko, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лэндон зовёт на школьный бал дочку пастора только потому, что пригласить уже почти некого. Джейми носит старый свитер, не расстаётся с Библией и помогает сиротам — появиться с ней рядом значит стать посмешищем. Северная Каролина, 1958 год. Потом будет рождественский спектакль, провожания до дома и растущее удивление: ему с ней хорошо. Вот только Джейми с самого начала взяла с него слово не влюбляться, и у неё была причина.
@@ -1351,6 +2381,28 @@
       Лэндон не врач и чудес творить не умеет. Зато он может приходить каждый день и помнить, о чём мечтает близкий человек.
     peer_pressure: >-
       Боясь насмешек приятелей, Лэндон обижает самого доброго человека в городе. Взрослеет он тогда, когда её мнение становится ему важнее их хохота.
+
+- id: sparks-zhelanie
+  title: "Желание"
+  author: Николас Спаркс
+  year: 2021
+  original_language: en
+  genre: romance
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [first_love]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, twist, ends_tragically, moderate, girl_lead, woman_lead, much_romance, niche, note_illness, note_death, note_loved_one_death, note_sexual_content, cancer, winter_holidays]
+  similar: [sparks-speshi-lyubit, forman-esli-ya-ostanus, grin-vinovaty-zvezdy, metson-leto-vtorogo-shansa, moyes-odin-plyus-odin, nelson-nebo-povsyudu]
+  confirmed_by: https://github.com/MARI-posa/find_my_book
+  annotation: >-
+    Известный фотограф Мэгги тяжело больна и под Рождество рассказывает молодому помощнику о своей первой любви. В шестнадцать лет она забеременела, и родители отослали её с глаз долой, к тётке на маленький остров у берегов Северной Каролины. Там были зимний ветер, стыд, запущенная учёба и единственный ровесник Брайс, который взялся подтянуть её по школьным предметам, а заодно дал в руки фотоаппарат. Те месяцы определили всю её жизнь.
+  retellings:
+    vocation: >-
+      Мэгги считала себя самой заурядной в семье, пока кто-то не потратил время и не показал ей, как ловить свет объективом.
+  hooks:
+    first_love: >-
+      Остров, куда ходит только паром, худшая зима в жизни — и парень, который смотрит на Мэгги без тени осуждения.
 
 - id: spinelli-stargerl
   title: "Stargirl. Звёздная девочка"
@@ -1364,6 +2416,7 @@
   length: medium
   main_themes: [being_different, peer_pressure]
   tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame]
+  similar: [draanen-privet-dzhuli, sloun-ya-schitayu-po-7, nikolskaya-ya-uedu-zhit-v-sviter, palasio-chudo, almond-menya-zovut-mina, grin-bumazhnye-goroda]
   confirmed_by: https://www.livelib.ru/book/1002952107/reviews-zvezdnaya-devochka-dzherri-spinelli
   annotation: >-
     Новенькая называет себя Старгерл, носит в сумке крысу и поёт в столовой под укулеле каждому, у кого день рождения. Школа в аризонской пустыне, где все одеваются и думают одинаково, сначала столбенеет, потом влюбляется. Но Старгерл умудряется болеть и за чужую баскетбольную команду, а такого не прощают. Старшеклассник Лео счастлив рядом с ней, пока не замечает, что с ним тоже перестали разговаривать. Похоже, придётся выбирать между ней и всеми остальными.
@@ -1388,6 +2441,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [rebel, thinker, investigation, past_era, on_their_own, real_world, long_ago, gripping, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_hunger, note_discrimination, note_death, young_detectives, ciphers, girls_rights, runaway, balls_manors, mother]
+  similar: [vudfayn-tayna-zavodnogo-vorobya, stivens-sovsem-ne-zhenskoe-ubiystvo, leyn-oblako-smerti, pulman-rubin-vo-mgle, doyl-priklyucheniya-sherloka-kholmsa, glison-mehanicheskiy-skarabey, bredli-sladost-na-korochke-piroga]
   annotation: >-
     Попробуй сбежать из дома, если искать тебя будет родной брат Шерлок Холмс. В день четырнадцатилетия Энолы её мать исчезает, оставив дочери книжечку шифров. Приехавшие братья решают затянуть сестру в корсет и сдать в пансион, но она переодевается вдовой и отправляется в Лондон. По дороге ей попадается дело о пропавшем юном маркизе, и Энола замечает то, что проглядела полиция, — чем немедленно привлекает внимание бандитов.
   retellings:
@@ -1408,6 +2462,7 @@
   length: medium
   main_themes: [bullying]
   tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, camp]
+  similar: [sted-shpion-i-lzhets, korman-restart, khyofler-tanets-glubokovodnoy-meduzy, eriksen-ostorozhno-pitbul-terye, tor-pravda-ili-posledstviya, palasio-chudo]
   confirmed_by: https://polit.ru/articles/medlennoe-chtenie/stanishich/
   annotation: >-
     Пока в лагере травят Йорга, его соседа по домику почти не трогают, — и от этой мысли соседу тошно. Он и так не хотел ехать в лес, к кострам и бодрым вожатым, а теперь ещё видит по ночам волка. Днём он ворчит, острит и подмечает всё: как Йорг радуется походам, как к нему подбираются одноклассники, как взрослые умудряются смотреть мимо. Рассказчик из него отличный. Вот только друг Йоргу нужнее, чем наблюдатель.
@@ -1428,6 +2483,7 @@
   length: medium
   main_themes: [orphan_adoption, poverty]
   tags: [protector, on_their_own, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, man_lead, no_romance, dated, note_domestic_abuse, note_corporal_punishment, note_alcohol, note_loved_one_death, note_illness, note_hunger, note_neglect, note_suicide_mention, rich_and_poor, foster_family, runaway]
+  similar: [svirskiy-ryzhik, malo-bez-semi, korolenko-v-durnom-obshchestve, doerti-deti-ulits, stanyukovich-nyanka, belykh-respublika-shkid]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1449,6 +2505,7 @@
   length: short
   main_themes: [friendship]
   tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, man_lead, no_romance, dated, note_corporal_punishment, note_violence, note_alcohol, note_animal_cruelty, note_discrimination, note_loved_one_death, mother, rich_and_poor, russian_history]
+  similar: [korolenko-v-durnom-obshchestve, garin-mikhaylovskiy-detstvo-temy, grigorovich-guttaperchevyy-malchik, lindgren-rasmus-brodyaga, malo-bez-semi]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1472,6 +2529,7 @@
   length: long
   main_themes: [voyage]
   tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, sea, global_south]
+  similar: [kipling-otvazhnye-moreplavateli, vern-deti-kapitana-granta, pikul-malchiki-s-bantikami, kheyerdal-kon-tiki, kaverin-dva-kapitana]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -1485,6 +2543,30 @@
     voyage: >-
       Три года под парусами: Мадейра, Ява, Сан-Франциско, Гавайи и шторм, в который палуба встаёт стеной.
 
+- id: stark-chudaki-i-zanudy
+  title: "Чудаки и зануды"
+  author: Ульф Старк
+  year: 1984
+  original_language: sv
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: short
+  main_themes: [comic_trouble]
+  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparents, grandparent_loss, mother]
+  similar: [parr-tonya-glimmerdal, kyoyper-otel-bolshaya-l, voltts-gips, hageryup-markus-i-diana, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мама забыла про двенадцатый день рождения Симоны, перевезла её к своему занудному другу и при переезде потеряла собаку. В новой школе учительница по ошибке называет её Симоном, и Симона не спорит. Теперь она мальчишка, причём самый отчаянный в классе: дерётся, срывает уроки и не знает, как быть с физкультурой и с одноклассником, который ей нравится. А домой заявляется дедушка, сбежавший из больницы, чтобы последние дни провести со своими.
+  retellings:
+    divorce: >-
+      Маминого избранника Симона заранее записала в зануды. При ближайшем рассмотрении и он оказывается чудаком, то есть своим.
+    grief: >-
+      Дедушка знает, что уходит, и устраивает из прощания праздник в саду.
+  hooks:
+    comic_trouble: >-
+      Из имени пропала одна буква, и вот уже целую неделю приходится быть главным хулиганом класса.
+
 - id: stark-pust-tantsuyut-belye-medvedi
   title: "Пусть танцуют белые медведи"
   author: Ульф Старк
@@ -1496,6 +2578,7 @@
   length: medium
   main_themes: [divorce, self_acceptance]
   tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, father, step_parent, learning_difficulty]
+  similar: [svingen-ballada-o-slomannom-nose, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy, fayn-muchnye-mladentsy, shmidt-poka-normalno, kalberak-venetsiya-ne-v-italii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Под Рождество двоечник Лассе узнаёт, что мама уходит к другому, — и переезжает вместе с ней в новую, очень приличную жизнь. Отчим-дантист берётся сделать из него человека: другая одежда, очки, домашние занятия. Самое странное, что получается: Лассе начинает хорошо учиться и сам себя с трудом узнаёт. А в прежнем доме остался папа — большой и молчаливый, как белый медведь, наедине со своим любимым Элвисом.
@@ -1517,6 +2600,7 @@
   length: long
   main_themes: [whodunit, animal_heroes]
   tags: [thinker, joker, investigation, animals_nature, magic_world, timeless, funny, twist, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_abduction, wild_animals, cats, satire]
+  similar: [shoynemann-agent-na-myagkih-lapah, koval-priklyucheniya-vasi-kurolesova, pratchett-izumitelnyy-moris, vegelius-pravda-o-salli-dzhons, pastis-dnevnik-epik-feyl, trivizas-posledniy-chyornyy-kot]
   confirmed_by: http://www.papmambook.ru/articles/4354/
   annotation: >-
     Если у тебя острые зубы и нет алиби, в Дальнем Лесу тебе не позавидуешь. Пропал Заяц, всё указывает на то, что его съели, а страшнее преступления здесь не бывает. Молодому сыщику Барсукоту дело кажется ясным. Его начальник, Барсук Старший, грузен, хочет спать и всё же имеет неудобную привычку сомневаться. Напарники опрашивают мохнатых и пернатых свидетелей, и каждый что-нибудь недоговаривает. Под одной обложкой собрано несколько расследований.
@@ -1541,6 +2625,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, joker, investigation, real_world, last_century, funny, twist, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_suicide, note_animal_death, note_alcohol, closed_circle]
+  similar: [staut-zolotye-pauki, kristi-smert-na-nile, simenon-trubka-megre, doyl-priklyucheniya-sherloka-kholmsa, vudkhaus-familnaya-chest-vusterov, stivenson-kazhdyy-v-nashey-seme]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Главный подозреваемый в этом деле — племенной бык по кличке Цезарь, чемпион, которого новый хозяин собрался зажарить ради рекламы. Сыщик Ниро Вульф и его помощник Арчи Гудвин попадают на ферму случайно: везли орхидеи на выставку и разбили машину. Вокруг кипит соседская вражда, заключено безумное пари, а ночью в загоне находят тело. Полиция готова списать всё на быка. Вульф думает иначе, хотя больше всего хотел бы найти удобное кресло.
@@ -1559,6 +2644,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, joker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_child_death, note_violence, note_alcohol, note_abduction, refugees]
+  similar: [staut-gde-tsezar-krovyu-istekal, kristi-ubiystvo-rodzhera-ekroyda, simenon-trubka-megre, doyl-priklyucheniya-sherloka-kholmsa, vayner-era-miloserdiya, chesterton-nevedenie-ottsa-brauna]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Мальчишка протирает стёкла машин на нью-йоркском перекрёстке и видит, как женщина за рулём одними губами просит позвать полицию. Самая броская примета — серьги в виде золотых пауков. С этой новостью Пит идёт к великому сыщику Ниро Вульфу, а назавтра его сбивает автомобиль. Мать Пита приносит Вульфу сбережения сына — четыре доллара с мелочью, — и отмахнуться от такого клиента уже не получается. Острослов Арчи Гудвин отправляется по следу.
@@ -1578,12 +2664,36 @@
   length: short
   main_themes: [real_scare]
   tags: [quiet_observer, protector, new_school_moving, family_home, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_frightening, note_animal_death, note_death, note_child_death, note_abduction, zombies, ghosts, small_town]
+  similar: [arden-tumannaya-dolina, uayt-nochnye-tetradi, hiks-dnevnik-propavshey-primrouz, usachyova-proklyatie-volchey-bukhty, shen-tsirk-urodov, geyman-koralina, uspenskiy-krasnaya-ruka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Семье достаётся в наследство огромный дом от родственника, которого никто не может вспомнить. Аманде и её брату Джошу новый городок не нравится сразу: улицы пусты, под деревьями вечная тень, а их смирный пёс заходится лаем при виде местных. В комнатах мелькают чужие дети, но родители списывают всё на волнение от переезда. Соседские ребята вроде бы приветливы. Странно только, что они уверяют, будто раньше сами жили в этом доме.
   hooks:
     real_scare: >-
       Соседские ребята такие приветливые. Правда, они не выходят на солнце, и каждый уверяет, что раньше жил в твоём доме.
+
+- id: stayn-iskusstvo-bega-pod-dozhdyom
+  title: "Искусство бега под дождём"
+  other_titles: ["Гонки на мокром асфальте", "Невероятный мир глазами Энцо"]
+  author: Гарт Стайн
+  year: 2008
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [animal_friend]
+  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, dogs, pet_loss, cancer, father]
+  similar: [kemeron-zhizn-i-tsel-sobaki, grogen-marli-i-my, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, sluzhitel-dni-saveliya, bouen-kot-po-imeni-bob]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Старый пёс Энцо изучил людей по телевизору и уверен, что в следующей жизни сам станет человеком. В последний свой вечер он вспоминает жизнь рядом с Денни, автогонщиком из Сиэтла. Он видел, как хозяин влюбился, как родилась маленькая Зои, и первым учуял болезнь хозяйки. А потом Денни пришлось годами бороться за право растить дочь. Энцо знал всю правду и отдал бы что угодно за возможность сказать хоть слово.
+  retellings:
+    grief: >-
+      Денни лучше всех ездит по мокрой трассе: не дёргает руль и смотрит на следующий поворот. Так же он проходит худшие годы своей жизни.
+  hooks:
+    animal_friend: >-
+      У него нет ни больших пальцев, ни дара речи, зато есть твёрдые взгляды на гонки, ворон и на то, как не дать хозяину сдаться.
 
 - id: sted-kogda-my-vstretimsya
   title: "Когда мы встретимся"
@@ -1596,6 +2706,7 @@
   length: medium
   main_themes: [unsolved_mystery, friendship]
   tags: [thinker, quiet_observer, school_life, investigation, among_friends, real_world, future_science, last_century, twist, warm, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_death, note_discrimination, friends_drifting, mother, books_writing]
+  similar: [sted-shpion-i-lzhets, lengl-izlom-vremeni, lederman-kalendar-mayya, uelford-puteshestvie-vo-vremeni-s-homyakom, sashar-yamy, krich-dve-luny]
   confirmed_by: https://pkdb.net/nashi-izdaniya/item/16-rebekka-sted.html
   annotation: >-
     Двенадцатилетняя Миранда получает записки от человека, который знает, что случится завтра, и уверяет, что должен спасти жизнь её другу. Нью-Йорк, конец семидесятых. Мама готовится к телевикторине, на углу хохочет странный бездомный, из тайника пропал запасной ключ. А Сэл, с которым они неразлучны с пелёнок, получил на улице кулаком от незнакомого мальчишки и почему-то перестал с ней разговаривать. Ни одна из этих мелочей не окажется лишней.
@@ -1608,6 +2719,94 @@
     time_travel: >-
       Можно ли вернуться раньше, чем ушёл? Для Миранды это просто спор о любимой книжке — до поры.
 
+- id: sted-shpion-i-lzhets
+  title: "Шпион и лжец"
+  author: Ребекка Стед
+  year: 2012
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [bullying, friendship]
+  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, friends_drifting, lies, mother]
+  similar: [tompson-malchik-zolotaya-rybka, shtaynkhyofel-riko-oskar, shmidt-bitvy-po-sredam, korman-restart, voltts-alyaska, stanishich-volk]
+  annotation: >-
+    Папа семиклассника Джорджа потерял работу, и семья перебралась из своего дома в бруклинскую квартиру. Мама пропадает в больнице, лучший друг пересел за стол к крутым, в классе не дают прохода. В подвале Джордж видит объявление шпионского клуба и знакомится с мальчиком, который не ходит в школу и следит за соседом в чёрном. Задания становятся всё рискованнее. И всё труднее понять, кто в этой игре говорит неправду и зачем.
+  retellings:
+    bullying: >-
+      Джордж убеждает себя, что насмешки — мелкие точки, которых в большой картине не видно. Но больно-то сейчас, и менять правила тоже можно сейчас, сообща.
+    friendship: >-
+      С новым приятелем легко следить за соседом и очень трудно говорить о себе. А дружба начинается как раз со второго.
+
+- id: stedman-skandar
+  title: "Скандар. Похититель единорогов"
+  author: А. Ф. Стедман
+  year: 2022
+  original_language: en
+  series: "Скандар"
+  genre: fantasy
+  age: [11, 14]
+  best_age: 11
+  length: long
+  main_themes: [magic_creatures, magic_school]
+  tags: [outsider, dreamer, school_life, among_friends, magic_world, magic_nearby, set_today, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_animal_death, note_bullying, note_mental_illness, note_abduction, team_of_friends, boarding_school, horses, mother]
+  similar: [rouling-filosofskiy-kamen, randell-neveroyatnye-sozdaniya, taunsend-ispytaniya-morrigan-krou, riordan-pohititel-molniy, blek-zheleznoe-ispytanie, sazerlend-prorochestvo-o-drakonyatah]
+  annotation: >-
+    Тринадцатилетний Скандар мечтает стать наездником, хотя единороги в его мире — кровожадные крылатые хищники. На решающий экзамен его даже не пускают, но ночью незнакомка тайком увозит мальчика на Остров. Там из яйца вылупляется его собственный единорог, и выясняется, что оба связаны с пятой, запретной стихией. Той же силой владеет Ткач, похитивший сильнейшего единорога на свете. Скандару придётся учиться, скрывая свой дар, и довериться троим новым друзьям.
+  hooks:
+    magic_creatures: >-
+      Забудь про радугу: эти единороги едят мясо и мечут молнии. Правда, за мармелад готовы на многое.
+    magic_school: >-
+      Домики на деревьях, воздушные гонки и четыре стихии. О пятой лучше не заикаться.
+
+- id: steynbek-k-vostoku-ot-edema
+  title: "К востоку от Эдема"
+  other_titles: ["На восток от Эдема", "К востоку от рая"]
+  author: Джон Стейнбек
+  year: 1952
+  original_language: en
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [siblings, big_questions]
+  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, twins, in_shadow, father, mother, philosophy]
+  similar: [steynbek-o-myshakh-i-lyudyakh, garsia-markes-sto-let-odinochestva, makkalou-poyushchie-v-ternovnike, smit-derevo-rastyot-v-brukline, dostoevskiy-prestuplenie-i-nakazanie, mitchell-unesennye-vetrom, li-ubit-peresmeshnika]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Адам Траск приезжает в калифорнийскую долину строить рай для жены, а та стреляет в него и бросает новорождённых близнецов. Мальчики растут, считая мать умершей. Светлого Арона любят все; хмурый Кэл отчаянно добивается отцовской любви и боится, что унаследовал зло. В двух поколениях семьи повторяется история Каина и Авеля, и мудрый слуга-китаец ищет в ней одно слово, от которого зависит, обречён ли человек.
+  retellings:
+    siblings: >-
+      Один сын дарит отцу всё, что заработал, и слышит, что лучше бы он был как брат. Из такой минуты, по Стейнбеку, растёт почти всё зло.
+    big_questions: >-
+      Дурная кровь ничего не решает: человеку не обещано и не приказано победить зло в себе, но он может.
+    family_secret: >-
+      Один из близнецов узнаёт, кто их мать, и должен решить, говорить ли об этом брату.
+
+- id: steynbek-o-myshakh-i-lyudyakh
+  title: "О мышах и людях"
+  author: Джон Стейнбек
+  year: 1937
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 15
+  length: short
+  main_themes: [friendship]
+  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, rich_and_poor]
+  similar: [kiz-tsvety-dlya-eldzhernona, li-ubit-peresmeshnika, kheminguey-starik-i-more, hinton-izgoi, myuray-umnik, remark-tri-tovarishcha]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    По Калифорнии времён Великой депрессии бредут двое батраков: сметливый Джордж и великан Ленни с разумом ребёнка. Ленни любит гладить всё мягкое и не чувствует своей силы, поэтому им уже приходилось бежать. По вечерам Джордж рассказывает ему про их будущую ферму с кроликами. На новом ранчо мечта вдруг становится почти достижимой, надо только продержаться месяц без беды. Сто страниц, после которых трудно говорить.
+  retellings:
+    friendship: >-
+      Джордж каждый день ворчит, как легко жилось бы ему одному. Но на всём ранчо только этим двоим есть о ком заботиться.
+    loneliness: >-
+      Старик, чернокожий конюх, хозяйская невестка по очереди выговариваются перед тем, кто ничего не поймёт: больше слушать некому.
+    poverty: >-
+      Мечта у них крошечная, домик и клочок земли. Для людей с одеялом за спиной и она почти сказка.
+
 - id: steynbek-zhemchuzhina
   title: "Жемчужина"
   author: Джон Стейнбек
@@ -1619,6 +2818,7 @@
   length: short
   main_themes: [temptation]
   tags: [protector, rebel, family_home, journey, real_world, timeless, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, global_south, treasure]
+  similar: [steynbek-o-myshakh-i-lyudyakh, kheminguey-starik-i-more, sepulveda-starik-kotoryy-chital, gogol-portret, pushkin-pikovaya-dama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Доктор отказался лечить ужаленного скорпионом сына бедного ныряльщика, и в тот же день Кино поднял со дна жемчужину величиной с яйцо чайки. В её блеске он видит всё сразу: новую одежду, ружьё, сына за школьной партой. Но о находке уже знает весь мексиканский городок. Скупщики, сговорившись, дают ничтожную цену, по ночам к хижине кто-то крадётся. Жена умоляет выбросить жемчужину в море, а Кино решает идти до конца.
@@ -1640,6 +2840,7 @@
   length: long
   main_themes: [time_travel, great_evil]
   tags: [protector, new_school_moving, journey, magic_nearby, magic_world, set_today, gripping, funny, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_abduction, note_death, note_frightening, note_neglect, note_violence, witches, fae, orphanage]
+  similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, kolfer-zaklinanie-zhelaniy, funke-chernilnoe-serdtse, mur-klyuchi-ot-vremeni, randell-neveroyatnye-sozdaniya, shcherba-chasodei-chasovoy-klyuch, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кейт было четыре года, когда мама велела ей беречь брата и сестру, и с тех пор они сменили добрый десяток приютов. Последний оказывается самым странным: других сирот в нём нет, как нет детей и во всём городке. В подвале находится зелёная книга с чистыми страницами. Стоит вложить в неё старую фотографию, и троица переносится на пятнадцать лет назад, где прекрасная Графиня держит здешних ребят в заложниках.
@@ -1665,6 +2866,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [quiet_observer, thinker, investigation, school_life, past_era, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_discrimination, note_suicide_mention, note_bullying, young_detectives, boarding_school, closed_circle, girls_friendship]
+  similar: [vudfayn-tayna-zavodnogo-vorobya, springer-enola-holms, kleverli-dnevnik-propavshey-sestry, bredli-sladost-na-korochke-piroga, kristi-ubiystvo-v-vostochnom-ekspresse, chayld-posmotri-mne-v-glaza, bredli-polnoch-v-otele-barkli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Хэзел Вонг сидит на уроках и гадает, кто из учителей убийца. Весь пансион считает, что пропавшая преподавательница просто уволилась, но Хэзел своими глазами видела её мёртвой. Её подруга Дейзи Уэллс в восторге: можно подслушивать, проверять алиби и вычёркивать подозреваемых. Самой Хэзел, приехавшей из Гонконга в Англию тридцатых годов, поручено вести записи. И кажется, она одна из двоих понимает, что это не игра и преступник ходит по тем же коридорам.
@@ -1689,6 +2891,7 @@
   length: short
   main_themes: [unsolved_mystery, temptation]
   tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters]
+  similar: [uayld-portret-doriana-greya, shelli-frankenshteyn, uells-chelovek-nevidimka, stoker-drakula, doyl-sobaka-baskerviley, gogol-portret]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Всеми уважаемый доктор Джекил завещает состояние отвратительному типу, который на ночной улице сбил с ног ребёнка и пошёл дальше. Нотариус Аттерсон подозревает шантаж и начинает следить за обшарпанной дверью, от которой у мистера Хайда есть ключ. Описать лицо этого человека не может никто, но каждого при встрече пробирает дрожь. Потом в туманном Лондоне происходит убийство, а доктор запирается у себя и перестаёт принимать друзей.
@@ -1698,6 +2901,28 @@
   hooks:
     unsolved_mystery: >-
       Почему безупречный доктор завещал всё негодяю, от одного вида которого бросает в дрожь? Ответ за обшарпанной дверью в лондонском переулке.
+
+- id: stivenson-kazhdyy-v-nashey-seme
+  title: "Каждый в нашей семье кого-нибудь да убил"
+  author: Бенджамин Стивенсон
+  year: 2022
+  original_language: en
+  series: "Эрнест Каннингем"
+  genre: detective
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [whodunit]
+  tags: [joker, thinker, investigation, family_home, real_world, set_today, funny, twist, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_drugs, note_alcohol, note_abduction, closed_circle, satire, mountains, books_writing]
+  similar: [perrin-opasnaya-igra-babuli, tyorton-sem-smertey-eveliny-hardkasl, kristi-ubiystvo-rodzhera-ekroyda, ayatsudzi-ubiystva-v-desyatiugolnom-dome, strugatskie-otel-u-pogibshego-alpinista, staut-gde-tsezar-krovyu-istekal]
+  confirmed_by: https://beta.livelib.ru/review/2949496-kazhdyj-v-nashej-seme-kogonibud-da-ubil-bendzhamin-stivenson
+  annotation: >-
+    Эрнест Каннингем пишет пособия о том, как сочинять детективы, и без всякой радости едет на семейную встречу в горы. Родня ждёт из тюрьмы его брата, а посадили того по показаниям самого Эрнеста. Накануне встречи у австралийского лыжного курорта находят незнакомца, который задохнулся от пепла посреди нетронутого снега. Буран отрезает дорогу, и знатоку правил приходится применять их к собственным родственникам, у каждого из которых есть что скрывать.
+  hooks:
+    whodunit: >-
+      Рассказчик клянётся не врать и заранее сообщает, где в книге будут трупы. Обвести тебя вокруг пальца это ему не помешает.
+    family_secret: >-
+      Название не шутка: своя история найдётся у брата, у мамы, у тёти и у самого Эрнеста.
 
 - id: stivenson-ostrov-sokrovishch
   title: "Остров сокровищ"
@@ -1710,6 +2935,7 @@
   length: medium
   main_themes: [swashbuckling]
   tags: [adventurer, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_abduction, pirates, treasure, sea, desert_island]
+  similar: [sabatini-odisseya-kapitana-blada, vern-pyatnadtsatiletniy-kapitan, po-zolotoy-zhuk, doyl-zateryannyy-mir, nilson-piraty-ledovogo-morya, shtilmark-naslednik-iz-kalkutty, dyuma-tri-mushketyora]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Забравшись в бочку за яблоком, юнга Джим Хокинс слышит разговор, из которого ясно: почти вся команда корабля — пираты. А ведь «Испаньола» уже подходит к острову, где зарыт клад капитана Флинта, и карту добыл сам Джим — из сундука постояльца, умершего в родительском трактире. Честных людей на борту горстка, помощи ждать неоткуда. Впереди осада частокола, встреча с одичавшим островитянином и ночная вылазка, на которую мальчик ни у кого не спросит разрешения.
@@ -1721,6 +2947,72 @@
       Карта с красным крестом, чёрная метка и милейший одноногий повар, которого побаивался сам капитан Флинт.
     voyage: >-
       Шхуна идёт за кладом на край океана, а команду для неё, как выясняется, набирал главный пират.
+
+- id: stoker-drakula
+  title: "Дракула"
+  author: Брэм Стокер
+  year: 1897
+  original_language: en
+  genre: horror
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_scare]
+  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, vampires, team_of_friends]
+  similar: [shelli-frankenshteyn, stivenson-dzhekil-i-khayd, tolstoy-ak-upyr, uayld-portret-doriana-greya, leru-prizrak-opery, kollinz-zhenshchina-v-belom, king-siyanie]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Молодой юрист Джонатан Харкер едет в Трансильванию оформить для графа покупку дома в Лондоне и вскоре понимает, что заперт в замке. Хозяин не ест, не отражается в зеркале и собирается в Англию. Там начинает необъяснимо слабеть Люси, подруга невесты Харкера. Профессор Ван Хелсинг собирает горстку людей, готовых поверить в невозможное. Роман сложен из дневников, писем и газетных вырезок, поэтому читатель догадывается об опасности раньше героев.
+  hooks:
+    real_scare: >-
+      Гость выглядывает ночью из окна замка и видит, как хозяин ползёт по отвесной стене. Головой вниз.
+
+- id: stoun-esli-by-my-znali
+  title: "Если бы мы знали"
+  author: Тамара Айленд Стоун
+  year: 2018
+  original_language: en
+  genre: realism
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [friendship, betrayal]
+  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, girls_friendship, friends_drifting, faith, theatre_film, father]
+  similar: [anderson-govori, born-vse-mesta-gde-ya-plakala, viven-poslednie-paren-i-devushka-na-zemle, oliver-prezhde-chem-ya-upadu, reynhardt-skazhi-nam-pravdu]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Между окнами Ханны и Эмори тридцать шесть шагов. Они дружили всю жизнь, а в выпускном классе поссорились так, что не разговаривают несколько месяцев. Ханна, дочь пастора, впервые сомневается и в отце, и в вере; Эмори готовится поступать на театральный и никому не говорит, почему её пугает мамина свадьба. Однажды ночью Ханна находит парня Эмори без сознания в машине, и бывшим подругам приходится вернуться к тому самому разговору.
+  retellings:
+    friendship: >-
+      Ханна и Эмори по очереди рассказывают об одной ссоре, и видно то, чего не знают они сами: каждая всё ещё поглядывает на окно напротив.
+    betrayal: >-
+      В самую трудную минуту Эмори не услышала от подруги, что та на её стороне, и помириться получится, только когда Ханна это признает.
+    big_questions: >-
+      Дочь пастора разрешает себе спросить, во что верит она сама, если не повторять за отцом.
+
+- id: stoun-zhazhda-zhizni
+  title: "Жажда жизни"
+  author: Ирвинг Стоун
+  year: 1934
+  original_language: en
+  genre: historical
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [art_music, vocation]
+  tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, drawing, failure, unrequited_love]
+  similar: [gomperts-neponyatnoe-iskusstvo, kronin-tsitadel, gogol-portret, steynbek-k-vostoku-ot-edema, gesse-siddkhartkha]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Винсент Ван Гог не удержался ни в торговцах картинами, ни в проповедниках у шахтёров и в двадцать семь лет начинает учиться рисовать. Ему говорят, что поздно и что таланта нет; верит в него один брат Тео. Роман, написанный по их переписке, ведёт из голландских деревень в Париж импрессионистов и под солнце Арля. Художник голодает, чтобы купить краски, ссорится с Гогеном и работает наперегонки с болезнью.
+  retellings:
+    vocation: >-
+      К двадцати семи годам он провалился во всём, за что брался. Своё дело он узнал по тому, что не смог бросить его и без похвал.
+    siblings: >-
+      Тео годами шлёт брату деньги и хранит каждое его письмо. Без младшего не было бы картин старшего.
+  hooks:
+    art_music: >-
+      Десять лет от первых корявых фигур до подсолнухов: видно, как человек ищет свой цвет и чего стоит каждый шаг.
 
 - id: straud-amulet-samarkanda
   title: "Амулет Самарканда"
@@ -1734,6 +3026,7 @@
   length: long
   main_themes: [intrigue, magic_school]
   tags: [thinker, joker, magic_nearby, set_today, funny, gripping, ends_well, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_corporal_punishment, note_neglect, note_abduction, antihero, monsters, heist, satire, gifted]
+  similar: [kolfer-artemis-faul, straud-krichashchaya-lestnitsa, lendi-syshchik-skelet, kastell-tvorets-zaklinaniy, pratchett-izumitelnyy-moris, pulman-severnoe-siyanie, dashkevich-graf-averin]
   annotation: >-
     Джинну Бартимеусу пять тысяч лет, он беседовал с Соломоном, а теперь им командует тощий лондонский мальчишка. Натаниэль, ученик посредственного волшебника, хочет отомстить блестящему магу Саймону Лавлейсу за публичное унижение и велит украсть у него амулет. Ни заказчик, ни язвительный исполнитель не подозревают, что влезли в заговор против правительства. Они терпеть друг друга не могут, но уцелеть сумеют только вместе.
   retellings:
@@ -1758,6 +3051,7 @@
   length: long
   main_themes: [real_scare, whodunit]
   tags: [adventurer, investigation, among_friends, on_their_own, uncanny_world, set_today, scary, gripping, funny, ends_well, moderate, girl_lead, no_romance, teen_favourite, note_frightening, note_death, note_child_death, note_violence, note_suicide_mention, note_alcohol, ghosts, young_detectives, team_of_friends]
+  similar: [straud-amulet-samarkanda, ritter-dzhekabi, bleyk-anna-v-krovavo-alom, lendi-syshchik-skelet, dileyni-uchenik-vedmaka, shvab-arhiv, riggz-dom-strannyh-detey, dashkevich-graf-averin]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     От привидения они отбились, правда, дом заказчицы при этом сгорел. Теперь агентство Локвуда — трое подростков с рапирами и ни одного взрослого — должно огромную сумму. Ночная работа в этой Англии достаётся детям: только они видят призраков, чьё прикосновение убивает. Люси Карлайл, которая слышит потустороннее лучше других, не может выбросить из головы убитую девушку из сгоревшего дома. А тут ещё богатый клиент предлагает подозрительно щедрую плату за одну ночь в своей усадьбе.
@@ -1768,6 +3062,28 @@
       Девушку замуровали в стене полвека назад, и она до сих пор очень сердита. А её убийца, похоже, ещё жив.
     special_gift: >-
       Взрослые призраков не видят, поэтому в ночную смену выходят дети. Рассказчица мёртвых ещё и слышит — лучше, чем ей хотелось бы.
+
+- id: strugatskie-malysh
+  title: "Малыш"
+  author: Аркадий Стругацкий, Борис Стругацкий
+  year: 1971
+  original_language: ru
+  genre: science_fiction
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [space]
+  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, note_frightening, aliens]
+  similar: [bulychev-poselok, lem-nepobedimyy, strugatskie-obitaemyy-ostrov, bredberi-marsianskie-khroniki, saymak-peresadochnaya-stantsiya, veyer-proekt-ave-mariya]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Двадцатилетний кибертехник Стась Попов дежурит один на пустой ледяной планете и вдруг слышит детский плач. Вскоре его группа находит разбитый земной корабль, а к базе выходит странный подросток: младенцем он уцелел в катастрофе, и вырастил его кто-то, совсем не похожий на людей. Малыш повторяет любые голоса, обожает вопросы и мучается от присутствия гостей. Для учёных он единственный мост к чужому разуму. Но можно ли делать мостом живого ребёнка?
+  retellings:
+    being_different: >-
+      Малыш уже не совсем человек, и по-настоящему дружат с ним те, кто не пытается его переделать или использовать.
+  hooks:
+    space: >-
+      На планете нет ни зверей, ни птиц, ни даже мошек. Кто же тогда плачет за переборкой?
 
 - id: strugatskie-obitaemyy-ostrov
   title: "Обитаемый остров"
@@ -1780,6 +3096,7 @@
   length: long
   main_themes: [against_the_system]
   tags: [rebel, adventurer, hard_times, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_alcohol, aliens]
+  similar: [oruell-1984, lukyanenko-tantsy-na-snegu, bredberi-451-gradus-po-farengeytu, haui-ukrytie, gerbert-dyuna, azimov-akademiya]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Двадцатилетний землянин Максим остаётся без корабля на планете, где целая страна дважды в день заходится от восторга перед своими правителями. Тех немногих, кто в эти минуты корчится от боли, называют выродками и преследуют. Сильный и доверчивый Максим вслед за новым другом Гаем надевает военную форму, но выполнять приказы не рассуждая не умеет. Ему нужно понять, зачем повсюду стоят башни и можно ли тут что-нибудь исправить.
@@ -1804,6 +3121,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains]
+  similar: [kristi-desyat-negrityat, strugatskie-piknik-na-obochine, saymak-zapovednik-goblinov, tyorton-poslednee-ubiystvo-v-kontse-vremyon, stivenson-kazhdyy-v-nashey-seme, krauch-sosny]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Горный отель отрезан обвалом, в запертом номере лежит тело, а единственный полицейский приехал сюда в отпуск. Инспектор Глебски допрашивает постояльцев: фокусника, физика, который лазает по стенам, чудаковатого богача с ослепительной женой. Каждый что-то скрывает, и вдобавок по дому будто бы бродит призрак. Чем больше улик, тем хуже они помещаются в обычную полицейскую версию.
@@ -1813,6 +3131,31 @@
   hooks:
     whodunit: >-
       Обвал, запертый номер, труп и горстка чудаков-постояльцев. Всё как в образцовом детективе, пока улики не начинают нарушать законы природы.
+
+- id: strugatskie-piknik-na-obochine
+  title: "Пикник на обочине"
+  other_titles: ["Сталкер"]
+  author: Аркадий Стругацкий, Борис Стругацкий
+  year: 1972
+  original_language: ru
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [unsolved_mystery, big_questions]
+  tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father]
+  similar: [lem-solyaris, strugatskie-trudno-byt-bogom, dik-mechtayut-li-androidy, dyakov-k-svetu, lukyanenko-chernovik, bruks-territoriya-chudovishch, haui-ukrytie]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Пришельцы побывали на Земле и улетели, оставив Зону, полную смертельных ловушек и непонятных вещей. Рэдрик Шухарт — сталкер: он ползает туда по ночам и продаёт добычу. Надо кормить жену и дочку, которая всё меньше похожа на человека, а вокруг патрули, скупщики и учёные, которые сами мало что понимают. Говорят, в глубине Зоны лежит Золотой шар, исполняющий желания, вот только дорога к нему даром не даётся.
+  retellings:
+    big_questions: >-
+      Что, если нас даже не заметили, а великие загадки — просто мусор, оставшийся после чужой стоянки?
+    temptation: >-
+      Рэдрик не раз зарекается ходить в Зону, и каждый раз находится причина: деньги, семья, последняя надежда. Цена тоже растёт с каждым разом.
+  hooks:
+    unsolved_mystery: >-
+      Обычный пустырь, ржавые грузовики, тишина. Прежде чем сделать шаг, брось гайку и посмотри, как она полетит.
 
 - id: strugatskie-ponedelnik
   title: "Понедельник начинается в субботу"
@@ -1825,6 +3168,7 @@
   length: medium
   main_themes: [everyday_magic, comic_trouble]
   tags: [thinker, big_passion, magic_nearby, last_century, funny, warm, ends_well, demanding, man_lead, no_romance, sure_hit, classic, note_animal_death, note_alcohol, satire, slavic_folklore, hackers, absurd]
+  similar: [saymak-zapovednik-goblinov, pratchett-mor-uchenik-smerti, adams-avtostopom-po-galaktike, lem-zvyozdnye-dnevniki, uspenskiy-tam-gde-nas-net, bulgakov-master-i-margarita]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Программист Саша Привалов подвозит двух попутчиков и получает ночлег в избе на курьих ногах, а потом и работу в институте чародейства. В НИИЧАВО говорящий кот страдает склерозом, диван оказывается ценным прибором, а профессор Выбегалло выводит в автоклаве идеального потребителя. Сотрудников не удаётся выгнать из лабораторий даже в новогоднюю ночь: им слишком интересно.
@@ -1850,6 +3194,7 @@
   length: medium
   main_themes: [big_questions, against_the_system]
   tags: [protector, thinker, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_tragically, demanding, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_loved_one_death, note_child_death, note_alcohol, note_persecution, note_sexual_content, note_abduction, knights, philosophy, royal_court, spies]
+  similar: [gerbert-dyuna, lem-solyaris, bredberi-451-gradus-po-farengeytu, azimov-konets-vechnosti, shvarts-drakon, oruell-1984]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Благородный дон Румата лучше всех в Арканаре владеет мечом, но не имеет права убивать: он историк с Земли и прислан только наблюдать. А в королевстве серые штурмовики уже охотятся на всех, кто умеет читать, лечить и сочинять стихи. Румата тайком вывозит книгочеев и пытается разгадать игру министра дона Рэбы. С каждым днём ему всё труднее помнить, что он здесь посторонний.
@@ -1860,6 +3205,49 @@
       Сначала серые штурмовики приходят за грамотными. Румате велено наблюдать, а он прячет лекарей и поэтов — по одному, сколько успеет.
     guilt_conscience: >-
       Вмешаешься силой — прольёшь кровь, останешься наблюдателем — перестанешь себя уважать. Румата ищет то, что можно сделать сегодня: спасти хотя бы одного.
+
+- id: strugatskie-za-milliard-let
+  title: "За миллиард лет до конца света"
+  author: Аркадий Стругацкий, Борис Стругацкий
+  year: 1976
+  original_language: ru
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 17
+  length: short
+  main_themes: [big_questions]
+  tags: [thinker, among_friends, big_passion, future_science, last_century, thoughtful, dark, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_suicide, note_death, note_alcohol, maths_physics, philosophy]
+  similar: [lem-solyaris, lyu-zadacha-tryoh-tel, chan-istoriya-tvoey-zhizni, dyachenko-vita-nostra, azimov-konets-vechnosti]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Астрофизик Малянов отправил семью отдыхать и в раскалённом летнем Ленинграде вот-вот сделает открытие. Но работать ему не дают: звонит телефон, приносят незаказанные деликатесы, является незнакомая красавица, а затем следователь. Выясняется, что похожие вещи творятся и с его знакомыми учёными, хотя занимаются они совсем разными науками. Друзья перебирают объяснения одно невероятнее другого, давление растёт, и каждому приходится решать, чем он готов заплатить за своё дело.
+  retellings:
+    big_questions: >-
+      Стыдно ли отступить, если противник заведомо сильнее и никто тебя не осудит? Малянов и его друзья отвечают по-разному.
+  hooks:
+    unsolved_mystery: >-
+      Стоит сесть за главную формулу своей жизни, как в дверь звонят. Каждый раз. И у соседа то же самое.
+
+- id: styuart-malchik-sdelannyy-iz-kubikov
+  title: "Мальчик, сделанный из кубиков"
+  author: Кит Стюарт
+  year: 2016
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [games, loved_one_ill]
+  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, father, sibling_loss]
+  similar: [hornbi-moy-malchik, heddon-ubiystvo-sobaki, simsion-proekt-rozi, moyes-odin-plyus-odin, myuray-umnik]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Алекс любит восьмилетнего сына Сэма, но боится его: у Сэма аутизм, и любая прогулка может кончиться криком. Годами он прятался на работе, а теперь остался и без работы, и без семьи, на надувном матрасе у друга. Однажды он заходит в мир, который сын строит в «Майнкрафте». Там понятные правила, там Сэм спокоен и разговорчив, и помощь нужна уже папе. Они начинают строить замок. Автор опирался на опыт собственной семьи.
+  retellings:
+    games: >-
+      Со стороны кажется, что ребёнок просто уткнулся в экран. Стоит взять второй джойстик — и видно, сколько он там придумал и хочет рассказать.
+    loved_one_ill: >-
+      Алекс привык видеть в сыне задачу, которую надо решить. Среди кубиков он наконец знакомится с человеком.
 
 - id: styuart-taynoe-obshchestvo-benedikta
   title: "Тайное общество мистера Бенедикта"
@@ -1873,6 +3261,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, outsider, investigation, school_life, among_friends, real_world, future_science, timeless, gripping, warm, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_bullying, ciphers, gifted, team_of_friends, spies, boarding_school]
+  similar: [grabensteyn-pobeg-iz-biblioteki, sniket-skvernoe-nachalo, guterson-tayna-otelya-zimniy-dom, chayld-posmotri-mne-v-glaza, daggan-chto-to-ne-tak-v-gorode-ideal, milford-dom-iz-zelyonogo-stekla, kolfer-artemis-faul]
   annotation: >-
     Чтобы спасти мир, четверым детям надо выбиться в любимые ученики злодея. Из его школы на острове прямо в головы людей идут тайные послания, а взрослому туда не пробраться. Рассудительный сирота Рейни, мальчик, помнящий всё прочитанное, циркачка с ведром и невыносимо упрямая кроха зубрят бессмыслицу, а по ночам сигналят азбукой Морзе на берег, мистеру Бенедикту. Он отбирал их хитрейшими экзаменами и уверяет, что понадобится каждый, хотя насчёт крохи у остальных большие сомнения.
   retellings:
@@ -1896,6 +3285,7 @@
   length: medium
   main_themes: [quest, magic_creatures]
   tags: [outsider, journey, on_their_own, magic_world, timeless, gripping, scary, ends_well, easy, boy_lead, no_romance, niche, note_frightening, note_loved_one_death, note_animal_death, note_abduction, note_bullying, note_neglect, note_suicide_mention, monsters, pirates, epic_fantasy]
+  similar: [tolkin-khobbit, fombel-tobi-lolness, blek-spaydervik, larvud-legenda-o-podkine, randell-neveroyatnye-sozdaniya, kouell-kak-priruchit-drakona, murleva-reka-tekushchaya-vspyat]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Если в Дремучих Лесах на тебя надвигается мохнатая громадина, погоди убегать: может быть, у неё просто болит зуб. А вот от милых пушистых зверьков лучше спасаться сразу. Прутик усваивает такие уроки на собственной шкуре, потому что заблудился, едва выйдя из дома приёмных родителей, лесных троллей. Одни обитатели чащи его кормят, другие норовят съесть, и почти каждого можно рассмотреть на рисунках. А высоко над кронами плывут корабли воздушных пиратов.
@@ -1920,6 +3310,7 @@
   length: medium
   main_themes: [loved_one_ill, first_love]
   tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, east_asia, friend_loss, shyness]
+  similar: [grin-vinovaty-zvezdy, sinkay-tvoyo-imya, son-mindal, kavamura-esli-vse-koshki-v-mire-ischeznut, kuk-polnochnoe-solntse, sparks-speshi-lyubit]
   confirmed_by: https://dzen.ru/a/ZVY5hGj3lh4vbStz
   annotation: >-
     Нелюдимый старшеклассник подбирает в больнице чужой дневник и узнаёт, что самой весёлой девочке в его классе осталось жить недолго. Сакура скрывает это даже от лучшей подруги. А он не ахает и не жалеет, поэтому она назначает его спутником во всём, что хочет успеть: объесться, уехать на поезде в другой город, наговориться. Они противоположны во всём и без конца друг друга поддразнивают. Жутковатое название окажется самыми нежными словами в книге.
@@ -1933,6 +3324,56 @@
     grief: >-
       К потере нельзя подготовиться, даже если знал заранее. Можно выплакаться как следует, а потом пойти к тем, кто тоже её любил.
 
+- id: sveybi-52-upryamye-zhenshchiny
+  title: "52 упрямые женщины"
+  other_titles: ["52 упрямые женщины. Ученые, которые изменили мир"]
+  author: Рэйчел Свейби
+  year: 2015
+  original_language: en
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [science]
+  tags: [thinker, rebel, big_passion, real_world, last_century, long_ago, inspiring, ends_well, moderate, woman_lead, no_romance, niche, true_story, popular_science, short_stories, note_discrimination, note_death, note_illness, note_persecution, girls_rights, biology, maths_physics, medicine, inventions]
+  similar: [kin-ischezayushchaya-lozhka, kelli-evolyutsiya-kelpurnii, bronshteyn-solnechnoe-veshchestvo, yusufzay-ya-malala, feynman-vy-konechno-shutite, harding-derevo-lzhi]
+  confirmed_by: https://livelib.ru/review/4709995-52-upryamye-zhenschiny-uchenye-kotorye-izmenili-mir-rejchel-svejbi
+  annotation: >-
+    Журналистку Рэйчел Свейби возмутил некролог, в котором создательницу ракетных двигателей первым делом похвалили за бефстроганов. В ответ она написала пятьдесят два коротких портрета женщин-учёных, где на первом месте открытия. Её героини объясняют деление ядра, составляют карту океанского дна, пишут первые программы и изобретают кевлар. Многих не пускали в университет и держали без зарплаты, и каждая нашла обходной путь.
+  retellings:
+    prejudice: >-
+      Этим женщинам отказывали в должности и даже в праве войти через главный вход. Имена отказавших забыты, а открытия стоят в учебниках.
+  hooks:
+    science: >-
+      Лаборатория в спальне, инструменты из швейных игл, яйца для опытов выпрошены у фермеров. Так начиналась одна Нобелевская премия.
+
+- id: svingen-ballada-o-slomannom-nose
+  title: "Баллада о сломанном носе"
+  author: Арне Свинген
+  year: 2012
+  original_language: "no"
+  genre: realism
+  age: [12, 15]
+  best_age: 13
+  length: medium
+  main_themes: [poverty, early_responsibility]
+  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, music, combat_sports, drinking_parent, mother, shyness]
+  similar: [eriksen-ostorozhno-pitbul-terye, shmidt-poka-normalno, stark-pust-tantsuyut-belye-medvedi, khyofler-tanets-glubokovodnoy-meduzy, uilson-razrisovannaya-mama, khanipaev-tipa-ya, gavalda-35-kilo-nadezhdy]
+  confirmed_by: https://bibliogid.ru/cat/vypuski/2017/1/zarubezhnaya-khudozhestvennaya/12316-ballada-o-slomanom-nose
+  annotation: >-
+    Барту скоро тринадцать, он ходит на бокс, где пока никого не ударил, и тайком поёт оперные арии. Получается только в запертой ванной: при слушателях голос срывается. В школе не знают ни об этом, ни о том, что живёт он в социальном доме среди наркоманов, а его добрая мама пьёт. Но одноклассница Ада совершенно не умеет хранить секреты. И вот Барт уже записан на школьный концерт, а сама Ада стоит у него на пороге.
+  retellings:
+    poverty: >-
+      Барт больше всего боится, что кто-то увидит его подъезд. Когда это случается, он вывешивает объявление и зовёт соседей на уборку.
+    early_responsibility: >-
+      Барт любит маму и давно не верит её обещаниям. Ему очень пригодится бабушка, перед которой можно больше не притворяться.
+    fear_courage: >-
+      Выйти на ринг и получить по носу для него куда проще, чем спеть при одном-единственном человеке.
+    unsafe_home: >-
+      Мама может быть ласковой и при этом пить, а холодильник — стоять пустым. Барт прикрывает её как умеет, хотя это совсем не детская работа.
+    art_music: >-
+      В наушниках у Барта опера, а лучший зал с хорошей акустикой пока запирается изнутри на задвижку.
+
 - id: svirskiy-ryzhik
   title: "Рыжик"
   author: Алексей Свирский
@@ -1944,6 +3385,7 @@
   length: long
   main_themes: [poverty, orphan_adoption]
   tags: [adventurer, joker, on_their_own, journey, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_hunger, note_neglect, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_death, note_loved_one_death, runaway, road_trip, russian_history]
+  similar: [malo-bez-semi, stanyukovich-istoriya-odnoy-zhizni, belykh-respublika-shkid, lindgren-rasmus-brodyaga, tven-priklyucheniya-geklberri-finna, kataev-beleet-parus-odinokiy]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-

@@ -1,3 +1,114 @@
+- id: tahir-ugolyok-v-peple
+  title: "Уголёк в пепле"
+  author: Саба Тахир
+  year: 2015
+  original_language: en
+  series: "Уголёк в пепле"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [against_the_system, deadly_game]
+  tags: [protector, rebel, school_life, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_corporal_punishment, note_abduction, note_discrimination, note_neglect, note_suicide_mention, note_alcohol, spies, boarding_school, epic_fantasy, love_triangle]
+  similar: [aveyard-alaya-koroleva, maas-steklyannyy-tron, adeyemi-deti-krovi-i-kostey, bardugo-ten-i-kost, noni-myatezhnaya-koroleva, lyu-legenda, braun-aloe-vosstanie]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Солдаты Империи убивают родных Лайи и уводят её брата. Подполье обещает помочь, если она станет рабыней и шпионкой в доме начальницы военной академии Блэклиф. Там же заканчивает учёбу Элиас, лучший выпускник, который ненавидит всё, чему его выучили, и готовит побег. Вместо свободы его ждут Испытания: из четверых претендентов один станет императором. Рабыня и солдат рассказывают по очереди, и обоим предстоит решить, чего они не сделают даже под страхом смерти.
+  retellings:
+    fear_courage: >-
+      Лайя убежала, когда уводили брата, и считает себя трусихой, хотя каждый день входит в дом, которого боится больше смерти.
+  hooks:
+    against_the_system: >-
+      Она носит рабские браслеты, он серебряную маску, прирастающую к лицу. Несвободны оба.
+    deadly_game: >-
+      Четыре испытания за императорский трон, и в одном из них против тебя выставят лучших друзей.
+
+- id: tan-doch-lunnoy-bogini
+  title: "Дочь Лунной богини"
+  author: Сью Линн Тань
+  year: 2022
+  original_language: en
+  series: "Небесная империя"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [myths, magic_love]
+  tags: [protector, journey, magic_world, timeless, gripping, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, east_asia, warrior_girl, dragons, love_triangle, mother, royal_court]
+  similar: [chzhao-pesn-serebra, lim-shest-alyh-zhuravley, o-devushka-kotoraya-upala-v-more, kagava-lisya-ten, mafi-pletyonoe-korolevstvo, sikkarelli-posledniy-namsara]
+  confirmed_by: https://www.livelib.ru/review/3523474-doch-lunnoj-bogini-syu-linn-tan
+  annotation: >-
+    Синъинь выросла на Луне, куда сослана её мать, богиня Чанъэ. О существовании девочки не должен узнать Небесный император, и, когда в ней просыпается магия, ей приходится бежать. Скрыв своё имя, она становится служанкой, потом соученицей наследного принца, потом лучшей лучницей небесного войска. Всё это ради одной награды, которая даёт право просить императора о чём угодно. Влюбляться в сына того, кто заточил её мать, Синъинь не собиралась.
+  hooks:
+    myths: >-
+      Бессмертные летают на облаках, драконы хранят свою суть в жемчужинах, а у китайской легенды о лунной богине появляется продолжение.
+    magic_love: >-
+      Принц, который обещан другой, или воин, с которым она ходит на чудовищ? Всё как в хорошей дораме.
+
+- id: tan-pribytie
+  title: "Прибытие"
+  other_titles: ["The Arrival"]
+  author: Шон Тан
+  year: 2006
+  original_language: en
+  genre: fairy_tale
+  age: [11, 17]
+  best_age: 14
+  length: short
+  main_themes: [emigration]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father]
+  similar: [dzheda-i-v-more-vodyatsya-krokodily, biye-voyna-katrin, kvok-devushka-v-perevode, tor-ostrov-v-more, endryus-my-dali-slovo]
+  confirmed_by: https://mama-mama.ru/beremenost-i-rody/7-9-let/graficheskie-romanyi-detskoe-ili-nedetskoe/
+  annotation: >-
+    Мужчина укладывает в чемодан семейную фотографию, прощается с женой и дочкой и уплывает за океан. В новой стране непонятно всё: буквы, еда, транспорт, даже зверёк, живущий в его комнате. Нужно найти жильё и работу и накопить на билеты для своих. Помогают случайные встречные, и у каждого за спиной собственное бегство. В книге нет ни одного слова, только рисунки цвета старых снимков, так что читатель растерян ровно так же, как герой.
+  retellings:
+    emigration: >-
+      Когда не можешь прочесть ни одной вывески, остаётся рисовать в блокноте и показывать пальцем. И почти каждый, кто останавливается помочь, сам когда-то приехал.
+
+- id: tang-byt-introvertom
+  title: "Быть интровертом. История тихой девушки в шумном мире"
+  other_titles: ["Быть интровертом"]
+  author: Дебби Танг
+  year: 2017
+  original_language: en
+  genre: memoir
+  age: [12, 17]
+  best_age: 15
+  length: short
+  main_themes: [self_acceptance, anxiety]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, shyness, drawing, books_writing]
+  similar: [keyn-introverty, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, chiarrochi-podruzhis-s-soboy, primachenko-k-sebe-nezhno, yagisava-dni-v-knizhnom-morisaki]
+  annotation: >-
+    Дебби репетирует телефонные звонки, придумывает отговорки от вечеринок и полночи вспоминает, что не так сказала днём. Лучший вечер для неё — дождь, чай и книга. В коротких чёрно-белых комиксах художница рассказывает, как заканчивала учёбу, встретила очень общительного Джейсона и вышла на первую работу, всё время подозревая, что с ней что-то не в порядке. Каждая сценка занимает страницу, и тихие люди узнают себя почти в любой.
+  retellings:
+    self_acceptance: >-
+      После гостей у Дебби садится батарейка, и годами она считает это поломкой. А ей просто нужна своя зарядка: тишина, чай и никого.
+    anxiety: >-
+      Снаружи девушка спокойно молчит, внутри у неё идёт совещание о том, как она поздоровалась. Нарисованное, оно уже не так пугает.
+
+- id: tashyan-kak-ya-byl-geymerom
+  title: "Как я был геймером"
+  author: Дженет Ташьян
+  year: 2015
+  original_language: en
+  genre: humour
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [games]
+  tags: [joker, big_passion, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, learning_difficulty, team_of_friends]
+  similar: [kinni-dnevnik-slabaka, patterson-dom-robotov, pastis-dnevnik-epik-feyl, kottrell-boys-prosto-kosmos, hant-mir-glazami-elli]
+  confirmed_by: https://litres.uz/book/dzhenet-tashyan/kak-ya-byl-geymerom-70496338/read
+  annotation: >-
+    Дереку сказочно повезло: его с друзьями позвали тестировать видеоигру, которой ещё никто не видел. Он уверен, что уж тут-то будет лучшим, но очень скоро его обходят все приятели. Между тем папа сидит без работы, в школе надвигается большой тест, а чтение даётся Дереку тяжелее любого уровня. К тому же про игру нельзя рассказывать ни слова, а рядом сидит знаменитый игрок Эль Сид, который никогда не снимает шлема. Читается отдельно от других книг о Дереке.
+  retellings:
+    exams: >-
+      Дерек читает медленнее всех друзей, и школьный тест пугает его сильнее любого босса, так что готовиться приходится по-своему и с подмогой.
+  hooks:
+    games: >-
+      Играть по субботам в секретную новинку — работа мечты, если только ты не худший в группе и умеешь держать язык за зубами.
+
 - id: taunsend-adrian-moul
   title: "Тайный дневник Адриана Моула"
   author: Сью Таунсенд
@@ -10,6 +121,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, satire, visible_difference, books_writing]
+  similar: [kebot-dnevniki-printsessy, kalberak-venetsiya-ne-v-italii, shmidt-bitvy-po-sredam, kyoyper-otel-bolshaya-l, hageryup-markus-i-diana, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Адриану Моулу тринадцать и три четверти, у него прыщ на подбородке, и он только что понял, что он интеллектуал. Оценить это некому: мама увлеклась соседом, папа теряет работу, а Би-би-си упорно возвращает его стихи. Вдобавок Адриан влюблён в одноклассницу Пандору и шефствует над сварливым стариком с овчаркой. Всё это он заносит в дневник с убийственной серьёзностью, умудряясь не замечать того, что очевидно любому читателю.
@@ -34,6 +146,7 @@
   length: long
   main_themes: [other_world, rivalry]
   tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, cats, winter_holidays]
+  similar: [alston-amari-i-bratstvo-nochi, rouling-filosofskiy-kamen, messendzher-lunnyy-zhavoronok, shcherba-chasodei-chasovoy-klyuch, stedman-skandar, guterson-tayna-otelya-zimniy-dom, dzhons-hodyachiy-zamok]
   confirmed_by: https://beta.livelib.ru/review/936198-nevermur-ispytaniya-morrigan-krou-dzhessika-taunsend
   annotation: >-
     Морриган участвует в состязании самых одарённых детей и не знает, в чём её дар, а рыжий наставник Юпитер Норт уходит от ответа. Проиграть ей нельзя. В волшебном Невермуре она живёт без разрешения, и вышлют её туда, где её считали проклятой и заранее готовились хоронить. А здесь у неё впервые есть друг, комната в отеле, которая сама подстраивается под хозяйку, и взрослые, которым не приходит в голову её бояться.
@@ -59,6 +172,7 @@
   length: short
   main_themes: [loneliness, divorce]
   tags: [quiet_observer, dreamer, family_home, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, girl_lead, no_romance, dated, short_stories, classic, note_neglect, note_frightening]
+  similar: [sanaev-pokhoronite-menya-za-plintusom, chekhov-chelovek-v-futlyare, averchenko-shutka-metsenata, dostoevskiy-netochka-nezvanova, andreev-petka-na-dache]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На ёлке Кате дарят шерстяного барана с кроткими человеческими глазами, и скоро он остаётся единственным, кто её замечает. В доме творится непонятное: родители в ссоре и за обедом молчат, из кухни приходят шептаться какие-то бабы, по углам осмелели крысы. Девочке никто ничего не объясняет. Она поит барана молоком и боится за него, ведь он неживой и сам себя защитить не может. Этот маленький горький рассказ дал название целому сборнику знаменитой насмешницы Тэффи.
@@ -67,6 +181,28 @@
       Всю нежность, которую некому отдать, Катя отдаёт игрушечному барану. Над такой привязанностью нельзя смеяться: по ней видно, как человеку не хватает живого тепла.
     divorce: >-
       Взрослые заняты своим разрывом и думают, что Катя ничего не понимает. А она чувствует всё, и ей очень нужно, чтобы кто-нибудь сел рядом и объяснил, что происходит.
+
+- id: tekkerey-yarmarka-tshcheslaviya
+  title: "Ярмарка тщеславия"
+  author: Уильям Теккерей
+  year: 1848
+  original_language: en
+  genre: realism
+  age: [14, 17]
+  best_age: 17
+  length: long
+  main_themes: [intrigue, temptation]
+  tags: [rebel, past_era, among_friends, real_world, long_ago, funny, thoughtful, ends_bittersweet, demanding, woman_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_war, note_neglect, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, satire, antihero, balls_manors, rich_and_poor, unrequited_love]
+  similar: [mitchell-unesennye-vetrom, dikkens-bolshie-nadezhdy, ostin-emma, tolstoy-voyna-i-mir, gaskell-sever-i-yug]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Из пансиона выходят две подруги: кроткая Эмилия, у которой есть всё, и сирота Бекки Шарп, у которой только ум и зелёные глаза. Бекки намерена пробиться в высший свет и не стесняется в средствах, Эмилия преданно любит человека, который того не стоит. Разорения, наследства и битва при Ватерлоо не раз поменяют их местами. Теккерей ведёт рассказ как кукольник на ярмарке и насмехается над всеми, включая читателя.
+  retellings:
+    temptation: >-
+      Бекки добирается до самых высоких гостиных и обнаруживает, что там скучно. По дороге она растеряла всех, кто её любил.
+  hooks:
+    intrigue: >-
+      Как блистать в Лондоне, держать выезд и давать обеды, не имея никакого дохода? Бекки Шарп знает способ, и платить будут другие.
 
 - id: tendryakov-noch-posle-vypuska
   title: "Ночь после выпуска"
@@ -79,6 +215,7 @@
   length: short
   main_themes: [friendship]
   tags: [rebel, thinker, school_life, among_friends, real_world, last_century, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_alcohol, soviet_life, gifted, friends_drifting]
+  similar: [polonskiy-dozhivem-do-ponedelnika, vasilev-zavtra-byla-voyna, vyazemskiy-shut, aleksin-bezumnaya-evdokiya, shcherbakova-vam-i-ne-snilos]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лучшая ученица Юлечка Студёнцева вместо благодарности говорит на выпускном, что школа дала ей знания, но не научила ничего любить. Пока задетые учителя спорят в учительской, шестеро одноклассников уходят к реке и решают напоследок сказать друг другу всю правду в глаза. Первым вызывается благополучный Генка Голиков. К середине ночи от того, остались ли они друзьями, будет зависеть человеческая жизнь.
@@ -103,6 +240,7 @@
   length: short
   main_themes: [growing_up, first_love]
   tags: [dreamer, protector, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_animal_cruelty, note_animal_death, note_violence, note_bullying, note_suicide_mention, soviet_life, unrequited_love, street_gangs]
+  similar: [fraerman-dikaya-sobaka-dingo, pogodin-dubravka, frolov-chto-k-chemu, krapivin-kolybelnaya-dlya-brata, bredberi-vino-iz-oduvanchikov]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Тринадцатилетний Дюшка Тягунов вдруг замечает, что соседская Римка — вылитая Наталья Гончарова, и привычный посёлок переворачивается. Этой весной он впервые думает о времени, о бесконечности и о том, счастливы ли его родители. И впервые отказывается подчиниться Саньке Ерахе, который мучает лягушек и держит в страхе всю улицу. Теперь Дюшка носит в портфеле кирпич, а тихий друг Минька боится за них обоих.
@@ -127,6 +265,7 @@
   length: medium
   main_themes: [war, thriller]
   tags: [protector, adventurer, hard_times, investigation, past_era, real_world, last_century, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_hunger, second_world_war, spies, parent_loss]
+  similar: [orlev-ostrov-na-ptichey-ulitse, biye-voyna-katrin, verkin-oblachnyy-polk, boyn-malchik-na-vershine-gory, sharenou-bokserskiy-klub, matveev-zelenye-tsepochki]
   confirmed_by: https://mel.fm/blog/kompasgid-pr/27396-zima-vo-vremya-voyny-istoriya-kotoraya-absolyutno-pravdiva-v-detalyakh
   annotation: >-
     Знакомого подпольщика арестовали, и теперь один только Михиль знает, что в лесу спрятан раненый английский лётчик. Идёт последняя, голодная зима оккупации Нидерландов, за помощь англичанину полагается расстрел. Сын бургомистра давно мечтал о настоящем деле в Сопротивлении и вот получил его: надо добывать еду, искать, кто перевяжет рану, и молчать даже дома. Хуже всего, что немцы слишком многое узнают заранее. Похоже, где-то рядом предатель.
@@ -150,6 +289,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [rebel, joker, investigation, summer_holidays, real_world, set_today, funny, warm, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_domestic_abuse, note_alcohol, note_abduction, young_detectives, small_town, foster_family, cooking]
+  similar: [sashar-yamy, dikamillo-uinn-diksi, shtaynkhyofel-riko-oskar, stivens-sovsem-ne-zhenskoe-ubiystvo, lindgren-kalle-blumkvist, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16490-shejla-ternejdzh-trizhdy-vezuchaya
   annotation: >-
     Одиннадцать лет назад Мо принесло рекой во время урагана, и с тех пор она рассылает письма в бутылках, разыскивая маму. Растят её потерявший память Полковник и хозяйка кафе, обожающая парики. Лучший друг Мо, Дейл, без спроса взял лодку у ворчливого соседа, и это сошло бы за шалость, если бы соседа не нашли убитым. Доверить судьбу друга приезжему следователю Мо не согласна: свой городок она знает лучше.
@@ -159,6 +299,29 @@
   hooks:
     whodunit: >-
       В городке полторы сотни жителей, один из них убит, надвигается ураган. У следователя значок, зато Мо разносит завтраки и слышит всё.
+
+- id: terri-styortaya
+  title: "Стёртая"
+  author: Тери Терри
+  year: 2012
+  original_language: en
+  series: "Стёртая"
+  standalone: false
+  genre: dystopia
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [against_the_system]
+  tags: [outsider, quiet_observer, new_school_moving, school_life, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_persecution, note_abduction, note_bullying, note_sexual_violence, note_suicide_mention, foster_family, drawing, mind, running_swimming]
+  similar: [ahern-kleymo, oliver-delirium, braken-tyomnye-otrazheniya, shusterman-begletsy, vesterfeld-urodina, rot-divergent]
+  confirmed_by: https://fantlab.ru./work427967
+  annotation: >-
+    Шестнадцатилетней Кайле стёрли память: так в Англии будущего дают второй шанс юным преступникам. Теперь у неё новые родители и браслет, который следит за настроением и отключит её, если она разозлится или затоскует. Стёртым положено улыбаться и ничего не помнить, но Кайле снятся кошмары, а её руки умеют то, чему её не учили. Из школы увозят тех, кто сказал лишнее. А на запрещённом сайте о пропавших детях она видит собственную фотографию.
+  hooks:
+    against_the_system: >-
+      Здесь грустить опасно для жизни: цифра на запястье падает, и за ней внимательно следят твои новые мама с папой.
+    unsolved_mystery: >-
+      Кайле сказали, что она правша. Почему же левой рукой она рисует места, которых никогда не видела?
 
 - id: tey-doch-vremeni
   title: "Дочь времени"
@@ -171,6 +334,7 @@
   length: medium
   main_themes: [whodunit, unsolved_mystery]
   tags: [thinker, investigation, past_era, real_world, last_century, thoughtful, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_child_death, note_death, royal_court, knights, lies]
+  similar: [kristi-ubiystvo-rodzhera-ekroyda, chesterton-nevedenie-ottsa-brauna, vayner-vizit-k-minotavru, matveeva-pereval-dyatlova, morton-dom-u-ozera, kollinz-lunnyy-kamen]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
     Инспектор Скотленд-Ярда лежит в больнице и от скуки берётся за убийство, которому почти пятьсот лет. Алан Грант гордится умением читать лица, но человека на старинном портрете он принял за судью, а это Ричард III — король, по всем учебникам погубивший маленьких племянников. Задетый Грант начинает следствие прямо с койки. Молодой американец носит ему выписки из Британского музея, и с каждой новой бумагой вопросов к свидетелям становится больше.
@@ -179,6 +343,51 @@
       Сыщик не встаёт с койки, свидетели умерли пять веков назад, убийца назван в каждом учебнике. Вот только улики против него не сходятся.
     unsolved_mystery: >-
       Куда делись из Тауэра два маленьких принца и почему тогда никто не поднял шума?
+
+- id: teylor-doch-dyma-i-kostey
+  title: "Дочь дыма и костей"
+  author: Лэйни Тейлор
+  year: 2011
+  original_language: en
+  series: "Дочь дыма и костей"
+  standalone: false
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [magic_love]
+  tags: [dreamer, outsider, investigation, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_content, note_war, note_discrimination, note_suicide, enemies_to_lovers, drawing, monsters]
+  similar: [bardugo-ten-i-kost, shvab-eta-svirepaya-pesnya, garber-karaval, rodzherson-magiya-shipov, cho-zlaya-lisitsa, mayer-sumerki]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Синеволосая Кэроу учится на художницу в Праге и рисует в альбомах рогатых чудовищ. Однокурсники хвалят её фантазию, а она просто рисует свою семью. Вырастивший её колдун-химера меняет желания на зубы и посылает воспитанницу за ними по всему свету, ничего не объясняя. Однажды на дверях, ведущих в его лавку, появляются выжженные отпечатки ладоней, а в Марракеше на Кэроу нападает серафим, который почему-то не может её убить.
+  hooks:
+    magic_love: >-
+      Зимняя Прага, ангел с огненными крыльями и девушка, выросшая у его заклятых врагов. Обоим кажется, что они уже встречались.
+    family_secret: >-
+      Зачем приёмному отцу столько зубов и откуда у Кэроу на ладонях глаза, которых она не набивала?
+
+- id: teylor-my-legion-my-bob
+  title: "Мы — Легион. Мы — Боб"
+  author: Деннис Тейлор
+  year: 2016
+  original_language: en
+  series: "Вселенная Боба"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [space, robots]
+  tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics]
+  similar: [veyer-proekt-ave-mariya, uells-otkaz-vseh-sistem, adams-avtostopom-po-galaktike, chaykovski-deti-vremeni, klayn-pervomu-igroku-prigotovitsya, gromyko-ulanov-kosmobiolukhi]
+  confirmed_by: https://fantlab.ru./blogarticle78540
+  annotation: >-
+    Программист Боб подписывает договор о заморозке и почти сразу попадает под машину. Через сто с лишним лет он просыпается компьютерной программой и собственностью государства. Ему предлагают управлять межзвёздным зондом, который умеет строить собственные копии. Вскоре по галактике разлетается целая компания Бобов, у каждого свой характер: один находит разумных дикарей, другой воюет с чужим зондом, третий возвращается спасать то, что осталось от Земли.
+  hooks:
+    space: >-
+      Бессмертие, трёхмерный принтер и вся галактика впереди. Поговорить, правда, можно только с собой, зато себя уже много.
+    robots: >-
+      Став искусственным разумом, Боб первым делом программирует себе кресло, кофе и кошку.
 
 - id: teylor-zlomandr
   title: "Зломандр"
@@ -191,6 +400,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [quiet_observer, adventurer, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_frightening, note_death, small_town, monsters, sea, young_detectives]
+  similar: [guterson-tayna-otelya-zimniy-dom, daggan-chto-to-ne-tak-v-gorode-ideal, milford-dom-iz-zelyonogo-stekla, skhap-lampyoshka, tornton-otel-posledniy-shans, hirsh-dnevnik-3, taunsend-ispytaniya-morrigan-krou]
   confirmed_by: https://bibliogid.ru/skoro-kniga/12855-morskaya-saga-o-druzhbe-otryvok-iz-knigi-tomasa-tejlora-zlomandr
   annotation: >-
     У Виолетты Пармы нет родителей, зато есть преследователь — моряк с крюком вместо руки. Единственный её союзник, Герберт Лиммон, стережёт забытые вещи в гостинице «Гранд Наутилус» и приключений совсем не хотел. Вдвоём они пробуют узнать, куда делись её мама и папа, но в продутом ветрами приморском городке любой расспрос упирается в старую сказку о морском чудище. И кое-кто из взрослых относится к Зломандру слишком серьёзно.
@@ -199,6 +409,29 @@
       От родителей Виолетты остались две пары обуви на берегу. За помощью она приходит в бюро находок — а куда же ещё?
     magic_creatures: >-
       Зимой из тумана выходит чешуйчатое чудище, чьё яйцо исполняет желания. Никто в него не верит, но по пляжу в темноте не гуляют.
+
+- id: tintera-perezagruzka
+  title: "Перезагрузка"
+  author: Эми Тинтера
+  year: 2013
+  original_language: en
+  series: "Перезагрузка"
+  standalone: false
+  genre: dystopia
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [against_the_system]
+  tags: [outsider, protector, hard_times, future_science, set_in_future, gripping, ends_well, easy, girl_lead, much_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_drugs, note_hunger, note_sexual_content, note_neglect, zombies, warrior_girl, disaster]
+  similar: [rot-divergent, lyu-legenda, braken-tyomnye-otrazheniya, mafi-razrush-menya, yansi-pyataya-volna, terri-styortaya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    После эпидемии некоторые подростки оживают, и чем дольше они были мертвы, тем сильнее и бесчувственнее становятся. Рен пролежала 178 минут, это рекорд. В семнадцать лет она лучший солдат корпорации, которая правит Техасом. В ученики ей достаётся Каллум с жалкими двадцатью двумя минутами: он медлителен, улыбается и отказывается убивать. Если он не исправится, устранить его должна будет сама Рен. До сих пор она не нарушила ни одного приказа.
+  hooks:
+    against_the_system: >-
+      Рен пять лет внушали, что чувств у неё не осталось. Корпорации было очень удобно, пока она верила.
+    first_love: >-
+      Все в столовой боятся сесть с ней рядом, а худший новобранец набора садится и спрашивает, как дела.
 
 - id: tolkin-bratstvo-koltsa
   title: "Братство Кольца"
@@ -214,6 +447,7 @@
   length: long
   main_themes: [quest, great_evil]
   tags: [quiet_observer, protector, journey, among_friends, magic_world, timeless, inspiring, gripping, thoughtful, ends_bittersweet, demanding, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_frightening, epic_fantasy, fae, team_of_friends, ordinary_hero]
+  similar: [le-guin-volshebnik-zemnomorya, paolini-eragon, perumov-elfiyskiy-klinok, tolkin-khobbit, pekhov-kradushchiysya-v-teni, sanderson-pepel-i-stal, adams-obitateli-holmov, semyonova-volkodav]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фродо получает в наследство золотое колечко и узнаёт, что от него зависит судьба мира, а Чёрные Всадники уже расспрашивают о его доме. Кольцо Всевластья нельзя ни спрятать, ни обратить во благо — только бросить в огонь горы, стоящей в самой стране врага. В путь выходят девятеро: хоббиты, люди, эльф, гном и маг. Впереди снежный перевал и мёртвые копи Мории, а Кольцо тем временем подбирает ключ к каждому. Первая часть «Властелина Колец».
@@ -240,6 +474,7 @@
   length: medium
   main_themes: [quest]
   tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, funny, ends_well, moderate, creature_lead, no_romance, teen_favourite, classic, note_death, note_loved_one_death, note_animal_death, note_abduction, dragons, fae, treasure, epic_fantasy, ordinary_hero]
+  similar: [tolkin-bratstvo-koltsa, paolini-eragon, lyuis-lev-koldunya-i-platyanoy-shkaf, flanagan-ruiny-gorlana, le-guin-volshebnik-zemnomorya, ende-beskonechnaya-istoriya, adams-obitateli-holmov, larvud-legenda-o-podkine]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Бильбо Бэггинс терпеть не может приключений, но однажды к нему на чай являются волшебник и тринадцать гномов, которым нужен взломщик. Наутро почтенный хоббит уже бежит за ними без шляпы и носового платка — отвоёвывать сокровища у дракона. По дороге к Одинокой горе ждут тролли, гоблины, пауки и игра в загадки у подземного озера, где ставка — жизнь. Гномы считают Бильбо обузой, и поначалу он с ними согласен.
@@ -263,6 +498,7 @@
   length: long
   main_themes: [swashbuckling, injustice_repression]
   tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, note_child_death, russian_history, royal_court, love_triangle]
+  similar: [pushkin-kapitanskaya-dochka, skott-ayvengo, gogol-taras-bulba, dyuma-tri-mushketyora, tolstoy-ak-upyr, pasternak-zoloto-khravna]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -287,6 +523,7 @@
   length: short
   main_themes: [real_scare]
   tags: [protector, past_era, investigation, uncanny_world, long_ago, scary, dark, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_death, note_suicide_mention, note_mental_illness, vampires, balls_manors, ghosts]
+  similar: [gogol-viy, stoker-drakula, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, leru-prizrak-opery, shelli-frankenshteyn]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -311,6 +548,7 @@
   length: medium
   main_themes: [space, first_love]
   tags: [dreamer, adventurer, journey, future_science, last_century, moving, thoughtful, ends_bittersweet, moderate, man_lead, much_romance, dated, classic, note_death, note_loved_one_death, note_suicide, note_sexual_content, note_war, note_drugs, aliens, inventions]
+  similar: [tolstoy-an-giperboloid-inzhenera-garina, bredberi-marsianskie-khroniki, uells-voyna-mirov, efremov-tumannost-andromedy, belyaev-chelovek-amfibiya, strugatskie-obitaemyy-ostrov]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
@@ -335,6 +573,7 @@
   length: short
   main_themes: [quiet_joys]
   tags: [dreamer, family_home, animals_nature, past_era, real_world, long_ago, warm, ends_well, moderate, boy_lead, some_romance, dated, classic, note_none, village, winter_holidays, balls_manors, horses]
+  similar: [garin-mikhaylovskiy-detstvo-temy, aksakov-detskie-gody-bagrova-vnuka, tolstoy-ln-detstvo, oseeva-dinka, kataev-beleet-parus-odinokiy, bernett-tainstvennyy-sad]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -356,6 +595,7 @@
   length: medium
   main_themes: [thriller, temptation]
   tags: [thinker, adventurer, investigation, future_science, last_century, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, inventions, antihero, spies]
+  similar: [belyaev-golova-professora-douelya, uells-chelovek-nevidimka, bulgakov-rokovye-yaytsa, tolstoy-an-aelita, chapek-voyna-s-salamandrami]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
@@ -381,6 +621,7 @@
   length: short
   main_themes: [growing_up]
   tags: [quiet_observer, dreamer, family_home, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, dated, classic, school_curriculum, note_loved_one_death, note_illness, note_bullying, mother, parent_loss, balls_manors]
+  similar: [tolstoy-ln-otrochestvo, tolstoy-an-detstvo-nikity, garin-mikhaylovskiy-detstvo-temy, aksakov-detskie-gody-bagrova-vnuka, brushteyn-doroga-ukhodit-v-dal]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -406,6 +647,7 @@
   length: short
   main_themes: [thriller]
   tags: [thinker, hard_times, past_era, real_world, long_ago, gripping, inspiring, ends_well, easy, man_lead, no_romance, niche, classic, school_curriculum, note_war, note_abduction, note_death, note_animal_death, note_violence, mountains, russian_history]
+  similar: [astafev-vasyutkino-ozero, kataev-syn-polka, pushkin-kapitanskaya-dochka, oldridzh-posledniy-dyuym, korolenko-v-durnom-obshchestve]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -430,6 +672,7 @@
   length: short
   main_themes: [war]
   tags: [protector, rebel, hard_times, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_war, note_violence, note_death, note_child_death, note_abduction, note_alcohol, note_suicide, note_sexual_content, russian_history, mountains]
+  similar: [lermontov-geroy-nashego-vremeni, tolstoy-voyna-i-mir, pushkin-kapitanskaya-dochka, gogol-taras-bulba, pristavkin-nochevala-tuchka-zolotaya]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -451,6 +694,7 @@
   length: short
   main_themes: [loneliness, growing_up]
   tags: [quiet_observer, thinker, family_home, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, note_loved_one_death, note_corporal_punishment, note_suicide_mention, note_sexual_violence, in_shadow, shyness, philosophy]
+  similar: [tolstoy-ln-detstvo, dostoevskiy-malenkiy-geroy, tendryakov-vesennie-perevertyshi, kronin-yunye-gody, selindzher-nad-propastyu-vo-rzhi]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -476,6 +720,7 @@
   length: short
   main_themes: [injustice_repression]
   tags: [dreamer, quiet_observer, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, moderate, boy_lead, much_romance, dated, classic, school_curriculum, note_violence, balls_manors, russian_history]
+  similar: [leskov-chelovek-na-chasakh, chekhov-chelovek-v-futlyare, garshin-signal, turgenev-pervaya-lyubov, vasilev-zavtra-byla-voyna]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -485,6 +730,29 @@
       Ночью на балу все кажутся добрыми и милыми, а утром в поле мучают солдата, и это считается порядком. Человека узнаёшь по тому, как он обходится с теми, кто не может ответить.
     guilt_conscience: >-
       Студент не может доказать, что увиденное — зло: все вокруг считают это порядком. Но ему стыдно, и этого довольно, чтобы не участвовать.
+
+- id: tolstoy-voyna-i-mir
+  title: "Война и мир"
+  author: Лев Толстой
+  year: 1869
+  original_language: ru
+  genre: historical
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [big_questions, war]
+  tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, russian_history, balls_manors, philosophy]
+  similar: [mitchell-unesennye-vetrom, gyugo-otverzhennye, tekkerey-yarmarka-tshcheslaviya, pushkin-evgeniy-onegin, dostoevskiy-idiot, steynbek-k-vostoku-ot-edema]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Неуклюжий Пьер Безухов получает огромное наследство и не знает, зачем жить; князь Андрей мечтает о славе; тринадцатилетняя Наташа Ростова ждёт счастья немедленно. За пятнадцать лет им достанутся балы, дуэль, разорванная помолвка, Аустерлиц, Бородино и пожар Москвы. Каждый не раз решит, что всё понял, и ошибётся. Четыре тома пугают только до тех пор, пока не запомнишь, кто кому родня: дальше эти семьи становятся своими.
+  retellings:
+    big_questions: >-
+      Пьер ищет смысл в кутежах, у масонов, в подвиге, а находит в плену, босой, рядом с солдатом, который делится печёной картошкой.
+    war: >-
+      Юный гусар в первом бою не может поверить, что убить хотят его, которого все так любят. Парадной войны у Толстого нет.
+    first_love: >-
+      Наташа за несколько дней губит собственное счастье и думает, что жизнь кончена. Впереди у неё ещё два тома.
 
 - id: tomin-shel-po-gorodu-volshebnik
   title: "Шёл по городу волшебник"
@@ -497,6 +765,7 @@
   length: medium
   main_themes: [temptation, everyday_magic]
   tags: [joker, school_life, magic_nearby, magic_world, last_century, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_abduction, soviet_life, hockey, lies]
+  similar: [lagin-starik-khottabych, veltistov-elektronik, kryus-tim-taler, abramov-vyshe-radugi, nesbit-pyatero-detey-i-ono, tompson-styortyy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Толику Рыжкову достаётся коробок волшебных спичек: сломал одну — и желание исполнено. Можно не учить уроков, стать великим хоккеистом и сделать так, чтобы мама всё разрешала. Только лучший друг Мишка почему-то не восхищается, а от маминой доброты делается не по себе. К тому же у коробка есть хозяин — мальчик с ледяными голубыми глазами, и он ищет себе в приятели отборного лентяя и жадину.
@@ -509,6 +778,97 @@
     everyday_magic: >-
       Целый коробок желаний в кармане школьника. Жаль, что исполняются они в точности так, как сказано, и что у коробка есть хозяин.
 
+- id: tompson-banka-so-svetlyachkami
+  title: "Банка со светлячками"
+  author: Лиза Томпсон
+  year: 2018
+  original_language: en
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [unsafe_home, fear_courage]
+  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, mother, ciphers]
+  similar: [tompson-malchik-zolotaya-rybka, uilson-pechenka, bredli-voyna-kotoraya-spasla, tor-mayak-i-zvyozdy, epplgeyt-krenshou, skhap-lampyoshka]
+  annotation: >-
+    Среди ночи мама увозит одиннадцатилетнего Нейта из дома, подальше от своего сожителя Гэри. Они прячутся в заброшенном холодном коттедже. Потом мама уезжает за продуктами и не возвращается. Нейт, который боится темноты, остаётся один и не смеет позвать на помощь: вдруг их найдёт Гэри? Компанию ему составляют давно забытый воображаемый друг и девочка из соседней усадьбы, разгадывающая старую цепочку загадок.
+  retellings:
+    unsafe_home: >-
+      Гэри начинал с мелких правил, а дошёл до того, что оставил ребёнка без света. Так обращаться с людьми нельзя, даже если не остаётся синяков.
+    fear_courage: >-
+      Нейт по-прежнему боится темноты, но растапливает печку, находит еду и доживает до утра. А потом ещё до одного.
+
+- id: tompson-malchik-zolotaya-rybka
+  title: "Мальчик Золотая Рыбка"
+  author: Лиза Томпсон
+  year: 2017
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [anxiety, whodunit]
+  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, young_detectives, sibling_loss]
+  similar: [sted-shpion-i-lzhets, shtaynkhyofel-riko-oskar, palasio-chudo, voltts-alyaska, heddon-ubiystvo-sobaki, maknikoll-slovno-iskra]
+  confirmed_by: https://artdelivre.ru/product/malchik-zolotaya-rybka/
+  annotation: >-
+    Двенадцатилетний Мэттью так боится микробов, что моет руки до трещин и почти не выходит из комнаты. Целыми днями он смотрит в окно и записывает, что делают соседи. Поэтому, когда из соседского сада пропадает малыш, именно Мэттью оказывается последним, кто его видел. Вести расследование из-за стекла трудно, приходится принять помощь странной одноклассницы Мелоди. А ещё — рассказать наконец родителям и врачу, с чего начался его страх.
+  retellings:
+    anxiety: >-
+      Мэттью уверен: если он недомоет руки, с близкими случится беда. Страх начинает слабеть, когда он впервые произносит эту мысль вслух.
+    guilt_conscience: >-
+      Несколько лет Мэттью винит себя в семейном горе, к которому не имеет отношения. Взрослые разубедили бы его сразу, если бы знали.
+  hooks:
+    whodunit: >-
+      Тихий тупик, несколько домов, пропавший малыш — и свидетель, у которого все соседи записаны по минутам.
+
+- id: tompson-styortyy
+  title: "Стёртый"
+  author: Лиза Томпсон
+  year: 2019
+  original_language: en
+  genre: fantasy
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [self_acceptance]
+  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, dogs, anger, public_shame]
+  similar: [tompson-malchik-zolotaya-rybka, uelford-puteshestvie-vo-vremeni-s-homyakom, heyg-byt-kotom, lederman-teoriya-neveroyatnostey, korman-restart, sashar-ya-ne-veryu-v-monstrov]
+  confirmed_by: https://godliteratury.ru/articles/2020/11/08/chudesa-v-reshete
+  annotation: >-
+    Двенадцатилетний Максвелл вечно всё портит: он разбил нос лучшему другу и сорвал школьный праздник, а дома без конца ругаются родители. В гостях у старого соседа он вертит в руках диковинное деревянное яйцо и сгоряча желает никогда не рождаться. Желание сбывается. Город тот же, но Максвелла никто не узнаёт, близкие живут совсем иначе, а пса Монстра, которого он когда-то спас, нигде нет. Надо понять, как вернуться, и помочь может только друг, который видит его впервые.
+  retellings:
+    self_acceptance: >-
+      Максвелл помнил наперечёт всё, что сломал, и понятия не имел, скольким людям и одной собаке без него пришлось бы хуже.
+    guilt_conscience: >-
+      Список проступков Максвелла директриса читает очень долго, но извиняться, как выясняется, можно по одному пункту за раз.
+    divorce: >-
+      Мама с папой ссорятся не из-за Максвелла: в мире, где его нет, они тоже не ужились.
+
+- id: tompson-talant-koula
+  title: "Талант Коула"
+  author: Лиза Томпсон
+  year: 2020
+  original_language: en
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [poverty, guilt_conscience]
+  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, drawing, lies, fame, rich_and_poor, ciphers]
+  similar: [tompson-styortyy, epplgeyt-krenshou, uollyams-malchik-milliarder, konigsburg-iz-arhiva-missis-frankvayler, kottrell-boys-prosto-kosmos, svingen-ballada-o-slomannom-nose]
+  confirmed_by: https://deti.mann-ivanov-ferber.ru/2023/05/14/chto-nuzhno-dlya-schastya-kogda-tebe-dvenadcat-chitaem-glavu-iz-knigi-talant-koula/
+  annotation: >-
+    В семье двенадцатилетнего Коула не хватает денег ни на кроссовки, ни на отопление, а музей, где работает мама, закрывают. И вдруг знаменитая художница объявляет его школьный рисунок шедевром. Картину покупают, от Коула ждут следующую, уже для аукциона, а у него ничего не выходит. Спасая семью, он решается на обман. Есть и запасной план: разгадать вместе с друзьями старое музейное полотно, в котором зашифрован путь к сокровищу.
+  retellings:
+    poverty: >-
+      Коул завидует другу, у которого есть всё, и не замечает, как охотно тот засиживается в их холодном доме, где у родителей есть время на детей.
+    guilt_conscience: >-
+      Соврал он ради семьи, но чем громче аплодисменты, тем хуже Коулу спится.
+  hooks:
+    unsolved_mystery: >-
+      Картина больше века висит в музее у всех на виду, и никто ещё не прочёл спрятанную в ней подсказку.
+
 - id: tor-mayak-i-zvyozdy
   title: "Маяк и звёзды"
   author: Анника Тор, Пер Тор
@@ -520,6 +880,7 @@
   length: medium
   main_themes: [unsafe_home, divorce]
   tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, father, sea]
+  similar: [tor-ostrov-v-more, skhap-lampyoshka, hargreyv-dzhuliya-i-akula, bredli-voyna-kotoraya-spasla, kyoyer-kniga-vsekh-veshchey, tompson-banka-so-svetlyachkami]
   confirmed_by: library-lists
   annotation: >-
     На островке, куда мама привезла Бленду и Эрика, есть маяк, скалы и один-единственный закон — слово смотрителя. Он мог бы заменить детям отца, от которого давно нет вестей из Америки, но воспитывать предпочитает страхом. Десятилетний Эрик заворожён маячной лампой и души не чает в ручной чайке, тринадцатилетней Бленде всё труднее молчать. Хлопнуть дверью и уйти здесь нельзя: за порогом со всех сторон холодное шведское море.
@@ -541,6 +902,7 @@
   length: medium
   main_themes: [emigration]
   tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, refugees, holocaust, second_world_war, foster_family, sea]
+  similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, biye-voyna-katrin, gromova-sakharnyy-rebenok, frank-dnevnik-anny-frank, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Штеффи представляла себе Швецию с пляжами и зонтиками, а попала на голый каменный остров, похожий на край света. Идёт 1939 год, родители отправили её с младшей сестрой Нелли из Вены, подальше от нацистов, и обещали, что это ненадолго. Девочек селят в разные семьи. Нелли быстро начинает болтать по-шведски, а Штеффи достаются суровая тётя Марта, насмешки в школе и ожидание писем, в которых всё меньше надежды на скорую встречу.
@@ -567,6 +929,7 @@
   length: medium
   main_themes: [peer_pressure, betrayal]
   tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, friends_drifting, girls_friendship, public_shame]
+  similar: [zheleznikov-chuchelo, krasilshchik-tri-chetverti, mikheeva-ne-predavay-menya, britt-dzheyn-lisa-i-ya, bendzhamin-doklad-o-meduzah, spinelli-stargerl, tor-ostrov-v-more]
   confirmed_by: https://lifedon.info/culture/culture_miscellaneous/4511-vzroslye-igry.html
   annotation: >-
     За одно лето лучшая подруга стала чужой: Сабина теперь ходит с Фанни, а двенадцатилетнюю Нору будто не замечает. Зато к Норе тянется Карин — неловкая, старомодно одетая, та, над кем смеётся весь класс. Нора жалеет её и стыдится этой дружбы. Ей так хочется обратно, в компанию главных девочек, что она готова оказать им небольшую услугу. Впереди вечеринка и игра, в которой задания придумывают совсем не для веселья.
@@ -591,6 +954,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, twist, ends_well, easy, boy_lead, no_romance, niche, note_death, note_bullying, closed_circle, cooking, cats, young_detectives]
+  similar: [guterson-tayna-otelya-zimniy-dom, teylor-zlomandr, bredli-polnoch-v-otele-barkli, milford-dom-iz-zelyonogo-stekla, taunsend-ispytaniya-morrigan-krou, lendi-syshchik-skelet]
   annotation: >-
     Сет привык жаловаться на жизнь своей кошке и никак не ждал, что однажды она ответит. Собеседница нужна ему как никогда: поварёнка из глухого лесного отеля считают отравителем. Погиб как раз тот гость, который был к нему добр, а десерт для него Сет готовил своими руками. Хозяева заступаться не станут, их дочка только рада. Против мальчика — запертая столовая и компания волшебников, у каждого из которых свой секрет; за него — разве что тонкий поварской нюх.
   retellings:
@@ -599,6 +963,50 @@
   hooks:
     whodunit: >-
       Гость отравлен в запертой столовой, десерт готовил Сет. Подозреваемых волшебников полон отель, а верит поварёнку только кошка.
+
+- id: toulz-dzhentlmen-v-moskve
+  title: "Джентльмен в Москве"
+  author: Амор Тоулз
+  year: 2016
+  original_language: en
+  genre: historical
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [injustice_repression]
+  tags: [protector, thinker, hard_times, among_friends, real_world, last_century, warm, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, note_suicide, note_persecution, note_loved_one_death, note_death, note_alcohol, note_sexual_content, soviet_life, russian_history, foster_family, cooking, stalin_terror]
+  similar: [dorr-ves-nevidimyy-nam-svet, vodolazkin-aviator, safon-ten-vetra, chudakov-lozhitsya-mgla, kalvino-baron-na-dereve]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В 1922 году трибунал приговаривает графа Александра Ростова к пожизненному аресту в гостинице «Метрополь»: шаг за дверь означает расстрел. Из роскошного номера его переселяют на чердак. Граф решает не сдаваться обстоятельствам, заводит дружбу с девятилетней Ниной, у которой есть ключ от всех дверей, становится официантом, а потом и приёмным отцом. За окнами проходят тридцать советских лет, увиденных американцем немного сказочно.
+  retellings:
+    injustice_repression: >-
+      У графа отняли имение, город и даже улицу. Манеры, любопытство и умение быть нужным конфисковать не удалось.
+  hooks:
+    quiet_joys: >-
+      Трое друзей три года добывают пятнадцать продуктов, чтобы однажды ночью сварить на гостиничной кухне настоящий буйабес.
+
+- id: trivizas-posledniy-chyornyy-kot
+  title: "Последний чёрный кот"
+  author: Евгениос Тривизас
+  year: 2001
+  original_language: el
+  genre: fairy_tale
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [animal_heroes, prejudice]
+  tags: [outsider, on_their_own, hard_times, animals_nature, magic_nearby, timeless, gripping, moving, thoughtful, ends_bittersweet, easy, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_persecution, note_discrimination, note_loved_one_death, note_violence, cats, satire]
+  similar: [pratchett-izumitelnyy-moris, hanter-stan-dikim, gelliko-dzhenni, fombel-tobi-lolness, adams-obitateli-holmov]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    На далёком острове один за другим пропадают чёрные коты, и рассказчик, сам чёрный кот, видит, как похищают его приятеля. Тайное общество суеверных внушило людям, что во всех бедах виноват цвет кошачьей шерсти, а властям и торговцам мышеловками это очень кстати. Кошки других мастей надеются, что их не тронут. Вскоре герой остаётся последним, за ним охотится весь остров, и он твёрдо намерен выжить, чтобы рассказать, как всё было.
+  retellings:
+    prejudice: >-
+      Сначала виноваты чёрные, потом серые, потом все с чёрным пятнышком: травля не останавливается на тех, с кого началась.
+  hooks:
+    animal_heroes: >-
+      Крыши, рыбные таверны и облавы: за одним-единственным котом гоняется целое государство.
 
 - id: triz-klyuch-k-tayne
   title: "Ключ к тайне"
@@ -611,6 +1019,7 @@
   length: medium
   main_themes: [swashbuckling, unsolved_mystery]
   tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway]
+  similar: [sergienko-kees-admiral-tyulpanov, drakht-pismo-korolyu, stivenson-ostrov-sokrovishch, tven-prints-i-nishchiy, satkliff-oryol-devyatogo-legiona, dyuma-tri-mushketyora]
   annotation: >-
     Юный актёр одалживает незнакомцу рукопись новой пьесы Шекспира, а тот и не думает её возвращать. Пытаясь исправить свою оплошность, Питер добывает сонет с шифром, и след ведёт к заговору против королевы Елизаветы. Между тем ему самому лучше бы не привлекать внимания: в театр он попал, сбежав из родной деревни, где швырнул камень в знатного соседа. Есть что скрывать и его напарнику по имени Кит, которому подозрительно хорошо даются женские роли.
   retellings:
@@ -633,6 +1042,7 @@
   length: medium
   main_themes: [animal_friend, animal_heroes]
   tags: [protector, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, dogs, soviet_life]
+  similar: [kemeron-zhizn-i-tsel-sobaki, samarskiy-raduga-dlya-druga, sergienko-do-svidaniya-ovrag, london-belyy-klyk, pennak-sobaka-pyos, kazakov-arktur-gonchiy-pes, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Хозяина увезли в больницу, а объяснить это собаке невозможно, и сеттер Бим отправляется его искать. Всю жизнь он провёл рядом со старым Иваном Иванычем и уверен, что люди добры. Теперь ему предстоят улицы, рельсы, чужие дворы и самые разные встречные: школьник Толик, отзывчивая Даша, соседка, пишущая жалобы. По тому, как человек обходится с Бимом, о нём становится ясно всё.
@@ -641,6 +1051,29 @@
       Собаке не объяснишь, что такое больница. Бим знает одно: его человек где-то есть, а значит, надо искать.
     animal_heroes: >-
       Бим различает добрых и злых по запаху и голосу и всё равно каждому сначала верит. Люди этот экзамен сдают по-разному.
+
+- id: truet-tayna-nebyuly
+  title: "Тайна «Небьюлы»"
+  author: Труди Трует
+  year: 2018
+  original_language: en
+  series: "Академия исследователей"
+  standalone: false
+  genre: adventure
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [thriller]
+  tags: [thinker, adventurer, school_life, investigation, future_science, set_in_future, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, ciphers, boarding_school, inventions, spies, mother]
+  similar: [riordan-doch-glubin, styuart-taynoe-obshchestvo-benedikta, deshner-myatezh-vo-vremeni, chayld-posmotri-mne-v-glaza, gorovits-gromoboy, mur-klyuchi-ot-vremeni]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Двенадцатилетний Круз с Гавайев поступает в академию, где со всего света собирают будущих исследователей планеты. Когда-то здесь работала и погибла при странных обстоятельствах его мама. Ещё до отъезда мальчика пытаются утопить, а на учёбе неприятности продолжаются: тренировки в виртуальной пещере становятся по-настоящему опасными, и вину сваливают на него. С новыми друзьями и дроном размером с пчелу Круз ищет послание, которое оставила мать.
+  hooks:
+    thriller: >-
+      Кто-то готов на всё, чтобы Круз не доучился даже до конца первого семестра. И этот кто-то работает в академии.
+    unsolved_mystery: >-
+      Тётя присылает ему открытки только шифром, и привычка их разгадывать очень пригодится.
 
 - id: tsinberg-sedmaya-simfoniya
   title: "Седьмая симфония"
@@ -652,6 +1085,7 @@
   length: short
   main_themes: [war, early_responsibility]
   tags: [protector, hard_times, on_their_own, past_era, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_war, note_hunger, note_death, note_loved_one_death, note_neglect, leningrad_siege, second_world_war]
+  similar: [nikolskaya-dolzhna-ostatsya-zhivoy, likhanov-poslednie-kholoda, fonyakova-khleb-toy-zimy, mikson-zhila-byla, mukhina-blokadnyy-dnevnik, gromova-sakharnyy-rebenok]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В блокадном Ленинграде четырнадцатилетняя Катя несёт чужого малыша, чтобы сдать его в детский дом, — и оставляет у себя. Мальчика нашли в пустой квартире, он едва жив. Катя и сама осталась одна, но теперь ей нужно добывать хлеб и тепло на двоих, работать и беречь названого брата. А где-то на фронте воюет человек, уверенный, что его маленький сын погиб.
@@ -674,6 +1108,7 @@
   length: short
   main_themes: [space, science]
   tags: [thinker, journey, future_science, long_ago, thoughtful, ends_well, demanding, man_lead, no_romance, dated, note_illness, maths_physics]
+  similar: [belyaev-zvezda-kets, perelman-zanimatelnaya-fizika, ryazanskiy-mozhno-li-zabit-gvozd, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
@@ -700,6 +1135,7 @@
   length: long
   main_themes: [bullying, loneliness]
   tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, east_asia, team_of_friends, shyness, retold_tale]
+  similar: [son-mindal, natsukava-kot-kotoryy-lyubil-knigi, sinkay-tvoyo-imya, khigasino-magazin-chudes-namiya, sumino-khochu-sest-tvoyu-podzheludochnuyu, ness-golos-monstra, robinson-marni]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
   annotation: >-
     Семеро подростков играют в приставку и пьют чай в сказочном замке, старательно обходя вопрос, почему никто из них не в школе. Для Кокоро это спасение: после того, что устроили одноклассницы, ей страшно даже выйти на улицу, а сюда ведёт зеркало в её комнате. Вообще-то гостям положено искать ключ, который исполнит желание одного из них, — так объявила девочка в маске волка. Но весной замок закроется, а терять друг друга им хочется всё меньше.
@@ -725,6 +1161,7 @@
   length: short
   main_themes: [first_love]
   tags: [outsider, dreamer, journey, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, breakup]
+  similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-pervaya-lyubov, pushkin-evgeniy-onegin, rubina-kogda-zhe-poydet-sneg]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -746,6 +1183,7 @@
   length: short
   main_themes: [injustice_repression, animal_friend]
   tags: [outsider, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, some_romance, dated, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_persecution, dogs, blind_deaf, russian_history]
+  similar: [chekhov-kashtanka, troepolskiy-belyy-bim, mamin-sibiryak-zimove-na-studenoy, korolenko-v-durnom-obshchestve, sergienko-do-svidaniya-ovrag]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -769,6 +1207,7 @@
   length: medium
   main_themes: [first_love]
   tags: [dreamer, rebel, past_era, summer_holidays, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, girl_lead, much_romance, dated, classic, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, balls_manors]
+  similar: [voynich-ovod, chekhov-nevesta, gaskell-sever-i-yug, turgenev-ottsy-i-deti, goncharov-obyknovennaya-istoriya]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
   annotation: >-
@@ -790,6 +1229,7 @@
   length: medium
   main_themes: [parents_conflict]
   tags: [rebel, thinker, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, note_death, note_loved_one_death, note_illness, father, medicine, unrequited_love, balls_manors, philosophy]
+  similar: [lermontov-geroy-nashego-vremeni, goncharov-obyknovennaya-istoriya, turgenev-pervaya-lyubov, dostoevskiy-prestuplenie-i-nakazanie, chekhov-vishnevyy-sad, pushkin-evgeniy-onegin]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -813,6 +1253,7 @@
   length: short
   main_themes: [first_love, heartbreak]
   tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, unrequited_love, love_triangle, father]
+  similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-asya, fitsdzherald-velikiy-getsbi, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
   annotation: >-
@@ -825,6 +1266,25 @@
     family_secret: >-
       Володе открывается, что у близких взрослых есть своя скрытая и мучительная жизнь. Понять её сразу он не может, да и отвечать за неё не ему.
 
+- id: tvardovskiy-vasiliy-tyorkin
+  title: "Василий Тёркин"
+  author: Александр Твардовский
+  year: 1945
+  original_language: ru
+  genre: historical
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [war]
+  tags: [joker, protector, hard_times, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, verse, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_illness, note_alcohol, note_child_death, second_world_war]
+  similar: [vasilev-a-zori-zdes-tikhie, polevoy-povest-o-nastoyashchem-cheloveke, kondratev-sashka, okudzhava-bud-zdorov-shkolyar, nikulin-pochti-seryozno]
+  confirmed_by: https://github.com/maslinych/childlit-rus
+  annotation: >-
+    Василий Тёркин — обыкновенный пехотинец со Смоленщины, балагур и мастер на все руки. Он переплывает ледяную реку с донесением, сбивает из винтовки самолёт, чинит старикам часы, играет на гармони погибшего командира и, раненый, спорит с самой Смертью. Твардовский писал эту книгу всю войну, и солдаты читали её по главам во фронтовых газетах. Открывать её можно с любой страницы: стих лёгкий, как разговор, а рядом с шуткой всегда стоит горе.
+  retellings:
+    war: >-
+      На фронте шутка нужна не меньше каши и сухих портянок, и Тёркин делится ею, даже когда самому страшно.
+
 - id: tven-priklyucheniya-geklberri-finna
   title: "Приключения Гекльберри Финна"
   author: Марк Твен
@@ -836,6 +1296,7 @@
   length: medium
   main_themes: [voyage, guilt_conscience]
   tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, runaway, drinking_parent, satire, heist]
+  similar: [tven-priklyucheniya-toma-soyera, li-ubit-peresmeshnika, stivenson-ostrov-sokrovishch, genri-vozhd-krasnokozhikh, sashar-yamy, belykh-respublika-shkid]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Сбежав от пьяницы-отца, Гек разыгрывает собственную гибель и уплывает вниз по Миссисипи. Плот с ним делит беглый раб Джим, за которого назначена награда. Днём они прячутся, ночью плывут мимо разбитых пароходов и городков, где соседи стреляют друг в друга, а потом на плот напрашиваются два мошенника — Король и Герцог. Гека с детства учили, что помогать беглому — страшный грех, и с каждой милей ему труднее решить, как быть.
@@ -861,6 +1322,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, adventurer, past_era, summer_holidays, among_friends, real_world, long_ago, funny, gripping, warm, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_corporal_punishment, note_discrimination, note_alcohol, treasure, runaway]
+  similar: [tven-priklyucheniya-geklberri-finna, lindgren-kalle-blumkvist, nestayko-toreadory-iz-vasyukovki, genri-vozhd-krasnokozhikh, stivenson-ostrov-sokrovishch, parr-vafelnoe-serdtse, sashar-yamy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Том Сойер способен продать приятелям право красить за него забор и явиться живым на собственные похороны. В сонном городке на Миссисипи он успевает побыть пиратом, кладоискателем и женихом Бекки Тэтчер. Но однажды ночью на кладбище Том и бродяга Гек Финн становятся свидетелями настоящего убийства. Мальчики клянутся молчать, ведь индеец Джо не прощает никому, — а судить тем временем собираются невиновного.
@@ -884,6 +1346,7 @@
   length: medium
   main_themes: [poverty, injustice_repression]
   tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, royal_court, rich_and_poor]
+  similar: [tven-priklyucheniya-toma-soyera, korchak-korol-matiush-pervyy, triz-klyuch-k-tayne, bernett-malenkaya-printsessa, malo-bez-semi, kestner-prodelki-bliznetsov, olesha-tri-tolstyaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Два мальчика, похожие как близнецы, на минуту меняются одеждой — и стража вышвыривает наследника английского престола за ворота. Оборвыш Том Кенти остаётся во дворце, где его признания принимают за безумие. А принц Эдуард узнаёт, как живётся в его стране без денег и титула: побои, воровская шайка, тюрьма. Ему не верит даже единственный защитник, Майлс Гендон. Между тем старый король умирает, и день коронации всё ближе.
@@ -895,3 +1358,68 @@
   hooks:
     swashbuckling: >-
       Наследник престола удирает от воровской шайки под защитой одной-единственной шпаги, а оборвыш во дворце не знает, можно ли самому почесать нос.
+
+- id: tyorton-dyavol-i-tyomnaya-voda
+  title: "Дьявол и тёмная вода"
+  author: Стюарт Тёртон
+  year: 2020
+  original_language: en
+  genre: detective
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [whodunit]
+  tags: [protector, thinker, investigation, journey, past_era, real_world, long_ago, gripping, dark, twist, moderate, man_lead, woman_lead, some_romance, niche, note_death, note_child_death, note_violence, note_domestic_abuse, note_sexual_violence, note_animal_death, note_alcohol, note_abduction, note_frightening, sea, closed_circle]
+  similar: [tyorton-sem-smertey-eveliny-hardkasl, grann-veydzher, kristi-smert-na-nile, doyl-sobaka-baskerviley, bruks-territoriya-chudovishch, pekhov-peresmeshnik]
+  confirmed_by: https://beta.livelib.ru/review/2196436-dyavol-i-temnaya-voda-styuart-tjorton
+  annotation: >-
+    1634 год. Галеон «Саардам» идёт из Батавии в Амстердам, а знаменитый сыщик Сэмми Пипс плывёт на нём в кандалах. Расследовать придётся его телохранителю Аренту. Ещё в порту прокажённый предрекает судну гибель, на парусе проступает знак демона, а по ночам чей-то шёпот предлагает пассажирам сделку. Вместе с Сарой, женой генерал-губернатора, Арент ищет за чертовщиной человека, пока перепуганная команда не взялась за ножи.
+  hooks:
+    whodunit: >-
+      Лучший сыщик на свете заперт в корабельной каморке, а по палубе бродит человек, сгоревший в порту у всех на глазах.
+    voyage: >-
+      Из гавани вышло семь кораблей. Почему же ночью в океане горит восемь фонарей?
+
+- id: tyorton-poslednee-ubiystvo-v-kontse-vremyon
+  title: "Последнее убийство в конце времён"
+  author: Стюарт Тёртон
+  year: 2024
+  original_language: en
+  genre: detective
+  age: [15, 17]
+  best_age: 17
+  length: long
+  main_themes: [whodunit, apocalypse]
+  tags: [thinker, outsider, investigation, future_science, set_in_future, twist, gripping, thoughtful, ends_bittersweet, moderate, woman_lead, no_romance, niche, note_death, note_loved_one_death, note_violence, note_suicide, closed_circle, disaster]
+  similar: [tyorton-sem-smertey-eveliny-hardkasl, haui-ukrytie, krauch-sosny, strugatskie-otel-u-pogibshego-alpinista, ayatsudzi-ubiystva-v-desyatiugolnom-dome, isiguro-ne-otpuskay-menya]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Смертоносный туман поглотил Землю, уцелел один греческий остров. Из всех его жителей только Эмори задаёт лишние вопросы, и именно ей достаётся дело об убийстве. Погибла старейшина, одна из трёх учёных, которым деревня верила безоглядно. С её смертью отключился защитный барьер: если не найти виновного за четверо суток, туман накроет всех. А память о минувшей ночи стёрта у каждого. Рассказывает эту историю искусственный разум, слышащий мысли островитян.
+  hooks:
+    whodunit: >-
+      Прошлой ночи не помнит никто на острове. Убийца тоже не знает, что он убийца.
+    apocalypse: >-
+      От человечества осталась одна деревня, и туман подходит к ней с каждым часом.
+    robots: >-
+      Голос в голове будит жителей, утешает и укладывает спать. Говорить им всю правду он не обещал.
+
+- id: tyorton-sem-smertey-eveliny-hardkasl
+  title: "Семь смертей Эвелины Хардкасл"
+  author: Стюарт Тёртон
+  year: 2018
+  original_language: en
+  genre: detective
+  age: [16, 17]
+  best_age: 17
+  length: long
+  main_themes: [whodunit, time_travel]
+  tags: [thinker, investigation, uncanny_world, last_century, twist, gripping, dark, ends_well, demanding, man_lead, no_romance, sure_hit, note_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_drugs, note_alcohol, note_abduction, note_frightening, time_loop, closed_circle, balls_manors]
+  similar: [tyorton-dyavol-i-tyomnaya-voda, ayatsudzi-ubiystva-v-desyatiugolnom-dome, kristi-desyat-negrityat, stivenson-kazhdyy-v-nashey-seme, krauch-tyomnaya-materiya, klark-piranezi]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Человек приходит в себя в лесу у поместья Блэкхит, не помня своего имени. Вечером на балу погибнет дочь хозяев Эвелина, и этот день будет повторяться, пока он не назовёт убийцу. Каждый раз он просыпается в теле другого гостя: трусливого врача, грузного банкира, светского негодяя. Правила объясняет незнакомец в маске чумного лекаря. Попыток всего восемь, разгадку ищут и соперники, а по коридорам ходит лакей с ножом.
+  hooks:
+    whodunit: >-
+      Восемь свидетелей видели по кусочку преступления, и сыщику предстоит побывать каждым из них. Держи под рукой карандаш.
+    time_travel: >-
+      Один и тот же день идёт по кругу, так что в коридоре можно столкнуться с собой завтрашним и получить от него записку.

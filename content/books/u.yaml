@@ -9,6 +9,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [protector, outsider, new_school_moving, family_home, uncanny_world, long_ago, funny, warm, ends_well, moderate, creature_lead, girl_lead, some_romance, sure_hit, classic, note_death, note_suicide_mention, ghosts, satire, balls_manors]
+  similar: [riddell-ledi-got-i-prizrak-myshonka, genri-vozhd-krasnokozhikh, geyman-istoriya-s-kladbishchem, dzhons-hodyachiy-zamok, dzherom-troe-v-lodke, bellers-tayna-doma-s-chasami]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Триста лет призрак сэра Симона доводил обитателей замка до обморока, пока замок не купили американцы. Кровавое пятно они выводят патентованным средством, для ржавых цепей предлагают смазку, а младшие близнецы запускают в привидение подушкой. Оскорблённый дух пускает в ход лучшие свои роли и терпит провал за провалом. Только пятнадцатилетняя Вирджиния замечает, что старый злодей смертельно устал и ему нужна помощь.
@@ -30,6 +31,7 @@
   length: medium
   main_themes: [temptation]
   tags: [dreamer, past_era, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, teen_favourite, classic, note_death, note_suicide, note_drugs, note_violence, note_child_death, antihero, drawing, balls_manors, philosophy, literary_puzzle, dark_academia]
+  similar: [stivenson-dzhekil-i-khayd, shelli-frankenshteyn, fitsdzherald-velikiy-getsbi, bulgakov-master-i-margarita, leru-prizrak-opery, lermontov-geroy-nashego-vremeni, gogol-portret, stoker-drakula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Увидев свой портрет, юный красавец загадывает: пусть стареет картина, а он навсегда останется таким, как сейчас. Новый знакомый, блестящий острослов лорд Генри, как раз убедил его, что жить стоит только ради удовольствий. После первой же своей жестокости Дориан замечает у нарисованного рта недобрую складку — и запирает холст в бывшей классной комнате. Идут годы, по Лондону ползут слухи, но никто не верит дурному о человеке с таким лицом.
@@ -53,6 +55,7 @@
   length: medium
   main_themes: [magic_school]
   tags: [quiet_observer, dreamer, animals_nature, past_era, magic_nearby, long_ago, funny, warm, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_animal_death, note_abduction, knights, wild_animals, ordinary_hero]
+  similar: [tolkin-khobbit, lukyanenko-nedotyopa, drakht-pismo-korolyu, pratchett-malenkiy-svobodnyy-narodets, le-guin-volshebnik-zemnomorya, flanagan-ruiny-gorlana]
   confirmed_by: http://aodb.ru/children/recommend/detail.php?IBLOCK_ID=4&ELEMENT_ID=4681
   annotation: >-
     Приёмышу по прозвищу Варт достаётся необычный учитель: рассеянный волшебник Мерлин, который живёт во времени задом наперёд. Вместо уроков он превращает мальчика то в рыбу из крепостного рва, то в ловчую птицу, то в барсука. Варт счастлив, хотя не понимает, зачем всё это будущему оруженосцу: рыцарем ведь станет Кэй, родной сын хозяина замка. Смешная и мудрая повесть о старой Англии, открывающая цикл о рыцарях Круглого стола.
@@ -64,6 +67,29 @@
       Сегодня по расписанию ты окунь в крепостном рву, завтра — сокол. Зачем всё это будущему оруженосцу, знает один Мерлин.
     myths: >-
       Легенда о Круглом столе с чёрного хода: рыцари застревают в доспехах, а великий волшебник путается в заклинаниях и веках.
+
+- id: uayt-nochnye-tetradi
+  title: "Ночные тетради"
+  author: Дж. Э. Уайт
+  year: 2018
+  original_language: en
+  series: "Ночные тетради"
+  genre: horror
+  age: [11, 13]
+  best_age: 12
+  length: medium
+  main_themes: [real_scare]
+  tags: [dreamer, outsider, on_their_own, uncanny_world, set_today, scary, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_frightening, note_death, note_child_death, witches, books_writing, retold_tale, cats]
+  similar: [geyman-koralina, pristli-strashnye-skazki-dyadyushki-montegyu, arden-tumannaya-dolina, okse-nochnoy-sadovnik, hiks-dnevnik-propavshey-primrouz, shvab-gorod-prizrakov, stayn-dobro-pozhalovat-v-myortvyy-dom]
+  confirmed_by: https://beta.livelib.ru/review/2995300-nochnye-tetradi-dzh-a-uajt
+  annotation: >-
+    Алекс сочиняет страшные истории и так устал слыть странным, что ночью идёт в подвал сжечь свои тетради. Лифт останавливается не на том этаже, и мальчик попадает в квартиру ведьмы, откуда нет выхода. Он жив, пока каждый вечер читает ей новую страшилку. Старые рассказы заканчиваются, новые не пишутся, за пленником следит кошка-невидимка. Вместе с другой узницей Алекс ищет в книгах записи девочки, которой, кажется, удалось сбежать.
+  retellings:
+    being_different: >-
+      Алекс хотел сжечь то, из-за чего его считали чудаком, а оно спасает ему жизнь и дарит друга.
+  hooks:
+    real_scare: >-
+      Одна страшная история за одну ночь жизни. Фарфоровые фигурки детей в шкафу напоминают, что будет, если ведьма заскучает.
 
 - id: uebster-dlinnonogiy-dyadyushka
   title: "Длинноногий дядюшка"
@@ -77,6 +103,7 @@
   length: medium
   main_themes: [first_love, orphan_adoption]
   tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, books_writing, orphanage, boarding_school, romantic_comedy]
+  similar: [montgomeri-anya-iz-zelyonykh-mezoninov, olkott-malenkie-zhenshchiny, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, bronte-dzheyn-eyr, gyuntekin-korolyok-ptichka-pevchaya]
   confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/1658608-dlinnonogij-djadjushka
   annotation: >-
     Таинственный попечитель отправляет приютскую девушку в колледж с одним условием: раз в месяц писать ему письма и не ждать ответа. Джуди видела только его длинную тень на стене, отсюда и прозвище. Вместо почтительных отчётов она шлёт смешные послания с рисунками: о соседках, проваленных экзаменах, книгах, которые все прочли в детстве, и о знакомом по имени Джервис. Она хочет стать писательницей и всё чаще спорит со своим молчаливым благодетелем.
@@ -102,6 +129,7 @@
   length: long
   main_themes: [first_love, family_secret]
   tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, father, mother, romantic_comedy, love_triangle]
+  similar: [perkins-anna-i-frantsuzskiy-potseluy, dzhin-tokio-dolgo-i-schastlivo, han-etim-letom, metson-morozhenoe-so-vkusom-leta, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Путеводителем по Флоренции Лине служит старый мамин дневник: мама училась здесь, влюбилась и почему-то уехала навсегда. Спросить уже нельзя, её недавно не стало. А возлюбленный в записях не назван по имени. Лина ходит по маминым адресам вместе с новым приятелем Реном, заедает открытия мороженым, а ночевать возвращается на американское военное кладбище. Там служит смотрителем Говард — почти незнакомый человек, про которого ей сказали, что он её отец.
@@ -123,6 +151,7 @@
   length: long
   main_themes: [time_travel]
   tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, father, parent_loss, grandparents, step_parent, inventions]
+  similar: [uelford-tysyacheletniy-malchik, lederman-kalendar-mayya, zhvalevskiy-vremya-vsegda-khoroshee, sted-kogda-my-vstretimsya, tompson-styortyy, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Машина времени выглядит несолидно: старый ноутбук и жестяной садовый таз. Но для Ала это единственный способ вернуть её изобретателя. Надо всего лишь попасть в 1984 год и предотвратить давнюю аварию, из-за которой его папы много лет спустя не стало. Ал берёт с собой хомяка, знакомится с собственным отцом-школьником и даже успевает с ним подружиться. Только прошлое, если его задеть, меняется совсем не так, как задумано.
@@ -144,6 +173,7 @@
   length: long
   main_themes: [special_gift, friendship]
   tags: [outsider, new_school_moving, among_friends, magic_nearby, set_today, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, parent_loss, cats, team_of_friends]
+  similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, tompson-styortyy, sted-kogda-my-vstretimsya, kottrell-boys-prosto-kosmos, lederman-teoriya-neveroyatnostey, geyman-istoriya-s-kladbishchem]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Новенький странно говорит, слишком много знает о старине и хранит книги Диккенса, с которым был знаком лично. Социальные работники не могут добиться от него правды, да и не поверили бы: Альфи перестал расти ещё при викингах. Веками они с мамой и кошкой старались не попадаться людям на глаза, но теперь мамы нет. Вечное детство ему опостылело, а до средства, которое позволит повзрослеть, одному не добраться. Придётся открыться двум соседским ребятам.
@@ -169,6 +199,7 @@
   length: medium
   main_themes: [science, temptation]
   tags: [thinker, outsider, past_era, future_science, long_ago, gripping, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_animal_cruelty, inventions, antihero, maths_physics]
+  similar: [uells-voyna-mirov, belyaev-golova-professora-douelya, stivenson-dzhekil-i-khayd, tolstoy-an-giperboloid-inzhenera-garina, bulgakov-rokovye-yaytsa, shelli-frankenshteyn]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В метель в деревенский трактир входит постоялец, у которого голова обмотана бинтами, а глаза скрыты большими очками. Он запирается со своими склянками, не терпит расспросов, а когда у него кончаются деньги, по соседству случается необъяснимая кража. Физик Гриффин сумел стать невидимым и ждал могущества, а оказался голым на зимней улице, где его выдают следы, снег и собаки. Вернуть себе облик он не может и решает, что люди должны его бояться.
@@ -181,6 +212,73 @@
     thriller: >-
       Двери заперты, ставни закрыты, но как узнать, что его нет в комнате?
 
+- id: uells-kot-po-imeni-alfi
+  title: "Кот по имени Алфи"
+  author: Рейчел Уэллс
+  year: 2014
+  original_language: en
+  series: "Алфи"
+  genre: realism
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [animal_heroes]
+  tags: [protector, family_home, animals_nature, real_world, set_today, warm, moving, ends_well, easy, creature_lead, some_romance, niche, note_loved_one_death, note_animal_death, note_animal_cruelty, note_domestic_abuse, note_mental_illness, note_alcohol, note_hunger, cats]
+  similar: [bouen-kot-po-imeni-bob, arikava-khroniki-stranstvuyushchego-kota, sinkay-ona-i-eyo-kot, kemeron-zhizn-i-tsel-sobaki, grogen-marli-i-my]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    После смерти старой хозяйки домашнего кота Алфи собираются сдать в приют, и он уходит на улицу. Наголодавшись, он решает больше не зависеть от одного человека и заводит себе на лондонской Эдгар-роуд сразу четыре дома. В каждом его кормят, и в каждом кому-то плохо: после развода, от одиночества, с новорождённым, в чужой стране. Алфи берётся перезнакомить своих людей. А когда у одной из хозяек появляется опасный ухажёр, идёт на большой риск.
+  retellings:
+    loneliness: >-
+      На одной улице живут люди, которым очень не хватает друг друга. Замечает это только кот.
+  hooks:
+    animal_heroes: >-
+      Четыре дома, четыре миски и ни минуты покоя: у приходящего кота очень плотный график.
+
+- id: uells-otkaz-vseh-sistem
+  title: "Отказ всех систем"
+  other_titles: ["Дневники Киллербота"]
+  author: Марта Уэллс
+  year: 2017
+  original_language: en
+  series: "Дневники Киллербота"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [robots]
+  tags: [outsider, protector, investigation, future_science, set_in_future, funny, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_death, note_violence, note_suicide, shyness, cyberpunk, antihero]
+  similar: [teylor-my-legion-my-bob, veyer-proekt-ave-mariya, gromyko-ulanov-kosmobiolukhi, kaufman-illyumine, adams-avtostopom-po-galaktike, azimov-ya-robot, dik-mechtayut-li-androidy]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Охранный андроид взломал свой модуль контроля и мог бы устроить бойню, но вместо этого подсел на сериалы. Про себя он зовётся Киллерботом и мечтает, чтобы люди с ним не заговаривали. Сейчас он сдан в аренду учёным на малоизученной планете. Из их карт кто-то стёр целые районы, а соседняя экспедиция перестала выходить на связь. Придётся спасать клиентов, которые, что совсем уж невыносимо, начали относиться к нему как к личности.
+  hooks:
+    robots: >-
+      Боевая машина без колебаний лезет в пасть чудовищу, а от разговора о чувствах отворачивается лицом к стене.
+    space: >-
+      Чужая планета, оборудование от самого дешёвого поставщика и аварийный маяк, который не сработал.
+
+- id: uells-voyna-mirov
+  title: "Война миров"
+  author: Герберт Уэллс
+  year: 1898
+  original_language: en
+  genre: science_fiction
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [apocalypse]
+  tags: [quiet_observer, hard_times, journey, future_science, long_ago, gripping, scary, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_war, note_frightening, note_hunger, note_mental_illness, note_animal_death, note_suicide_mention, note_child_death, aliens, disaster]
+  similar: [uindem-den-triffidov, bredberi-marsianskie-khroniki, yansi-pyataya-volna, bul-planeta-obezyan, mirer-dom-skitaltsev, lem-nepobedimyy]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    На пустошь под Лондоном падает металлический цилиндр, и зеваки собираются посмотреть, как отвинчивается крышка. Через несколько дней боевые треножники марсиан сжигают тепловым лучом британские батареи, а столица обращается в бегство. Рассказчик, обычный мирный человек, пробирается через опустевшие городки к жене и две недели прячется в развалинах у самого лагеря пришельцев. Это одна из самых первых книг о вторжении из космоса.
+  hooks:
+    apocalypse: >-
+      В пятницу о марсианах шутят за чаем. В понедельник шесть миллионов лондонцев бегут из города по одним и тем же дорогам.
+    space: >-
+      Они давно рассматривали нас, как мы рассматриваем инфузорий в капле воды. Вести переговоры с инфузориями никто не собирается.
+
 - id: uest-moya-zhizn-sredi-parney
   title: "Моя жизнь среди парней"
   author: Кейси Уэст
@@ -192,6 +290,7 @@
   length: medium
   main_themes: [first_love, self_acceptance]
   tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, romantic_comedy, parent_loss, running_swimming, fashion]
+  similar: [novak-moya-zhizn-s-malchikami-uolter, han-etim-letom, dessen-luna-v-karmane, fitspatrik-moya-zhizn-po-sosedstvu, elston-10-svidaniy-vslepuyu, metson-kogda-ty-ushla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Ночью, через забор, Чарли и её сосед Брейден могут говорить о чём угодно, а днём она для него снова свой парень и соперник по игре. Не спится ей из-за снов о погибшей маме. Дома такое обсуждать не с кем: там отец-полицейский и трое старших братьев. Им Чарли не рассказывает и о той девичьей жизни, которая началась у неё с подработки в магазине одежды. Выходит, что разных Чарли уже несколько, и она не уверена, что хоть одну из них можно полюбить.
@@ -200,6 +299,76 @@
       Ночью через забор можно сказать что угодно. Но признаться Брейдену днём страшнее, чем выйти одной против троих братьев.
     self_acceptance: >-
       Ради симпатичного парня Чарли притворяется, что ничего не смыслит в спорте. А выбирать между бутсами и платьем вовсе не нужно: ей подходит и то и другое.
+
+- id: uest-rasstoyanie-mezhdu-nami
+  title: "Расстояние между нами"
+  author: Кейси Уэст
+  year: 2013
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [first_love]
+  tags: [joker, family_home, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, rich_and_poor, romantic_comedy, mother]
+  similar: [fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, smit-na-chto-pohozhe-schaste, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, lavrinovich-lyubov-pod-napryazheniem]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Семнадцатилетняя Кайман после уроков стоит за прилавком маминого магазина фарфоровых кукол и твёрдо знает: богатым верить нельзя. Тут-то и заходит Ксандер, наследник сети отелей. Ему тоже не хочется продолжать семейное дело, и они придумывают игру: по очереди показывать друг другу, кем ещё можно стать. Маме про эти встречи лучше не знать. Впрочем, у мамы свои секреты, и долги магазина — не самый большой из них.
+  retellings:
+    poverty: >-
+      Кайман пересчитывает выручку и заранее решает за Ксандера, что он о ней подумает. Спросить его самого было бы проще.
+    vocation: >-
+      Если дома всё давно решено, начать можно с малого: каждые выходные примерять новую профессию.
+  hooks:
+    first_love: >-
+      Он приносит ей горячий шоколад, она в ответ язвит с каменным лицом. Похоже, Ксандер — первый, кто понимает, когда Кайман шутит.
+
+- id: uest-ryadom-s-toboy
+  title: "Рядом с тобой"
+  author: Кейси Уэст
+  year: 2017
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [anxiety, first_love]
+  tags: [quiet_observer, among_friends, real_world, set_today, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_illness, note_neglect, note_drugs, panic, love_triangle, foster_family]
+  similar: [kinsella-v-poiskah-odri, baksbaum-tri-pravdy-o-sebe, zappia-eliza-i-ee-monstry, han-vsem-parnyam, metson-kogda-ty-ushla, dessen-chto-takoe-navsegda]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Старшеклассницу Отем случайно запирают в библиотеке на все длинные выходные — без телефона и почти без еды. Хуже того, она там не одна: в здании прячется Дакс, парень с дурной славой. Друзья почему-то её не ищут, и Дакс первым видит то, что Отем скрывала от всех, — её панические атаки. Потом двери откроются, вернётся обычная жизнь, и надо будет решать, что из сказанного среди стеллажей остаётся в силе.
+  retellings:
+    anxiety: >-
+      На то, чтобы казаться беззаботной, у Отем уходит больше сил, чем на саму тревогу. Друзьям можно сказать правду, а от вечеринки — отказаться.
+  hooks:
+    first_love: >-
+      Холодная пустая библиотека, еда из служебной кухни и парень, с которым она в школе не обменялась бы и словом. До открытия — три дня.
+
+- id: uest-stan-moim-parnem
+  title: "Стань моим парнем"
+  author: Кейси Уэст
+  year: 2015
+  original_language: en
+  genre: romance
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [first_love]
+  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, romantic_comedy, lies, friends_drifting, breakup]
+  similar: [han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, uest-ty-mne-nravishsya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Парень бросает Джию на парковке за пять минут до выпускного бала, а подруги и так сомневались, что он существует. В отчаянии она просит незнакомца из соседней машины сыграть его роль. Всего один вечер, два часа вранья. Но дублёр не выходит из головы, его сестра требует ответной услуги, а соперница по компании уже собирает улики. Джия, привыкшая мерить жизнь лайками, рискует и репутацией, и лучшей подругой.
+  retellings:
+    online_life: >-
+      Джия удаляет снимки, которым досталось мало сердечек, и не видит в этом ничего странного, пока не посмотрит на себя со стороны.
+    friendship: >-
+      Много ли стоит место в компании, если ради него приходится каждый день врать подругам?
+  hooks:
+    first_love: >-
+      Он безупречно сыграл её парня, эффектно с ней расстался и исчез. Джия даже не спросила, как его зовут.
 
 - id: uest-ty-mne-nravishsya
   title: "P. S. Ты мне нравишься"
@@ -212,6 +381,7 @@
   length: medium
   main_themes: [first_love]
   tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness]
+  similar: [baksbaum-tri-pravdy-o-sebe, han-vsem-parnyam, smit-na-chto-pohozhe-schaste, lyan-v-etot-raz-po-nastoyashchemu, zappia-eliza-i-ee-monstry, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лучший собеседник Лили сидит за той же партой в кабинете химии, только на другом уроке, и она понятия не имеет, кто это. Известны ей почерк, музыкальный вкус и обида на отца, который о нём забыл. Сама она доверяет спрятанным под партой письмам то, чего не говорит вслух: как устаёт от своей шумной семьи, как сочиняет песни и боится их показать. Вычислить незнакомца очень хочется. Страшно только, что он может оказаться совсем не тем, кого она себе вообразила.
@@ -222,6 +392,54 @@
       На бумаге Лили остроумна и смела, а вслух теряется. Но это одна и та же девушка, и её песням пора выбираться из тетради.
     art_music: >-
       Лили сочиняет песни в тетрадку, которую никому не показывает, и лучшие строчки приходят, когда она перестаёт выдумывать и пишет правду.
+
+- id: uglov-serdtse-khirurga
+  title: "Сердце хирурга"
+  author: Фёдор Углов
+  year: 1974
+  original_language: ru
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_work]
+  tags: [protector, thinker, big_passion, hard_times, real_world, last_century, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, note_child_death, note_war, note_hunger, note_alcohol, note_loved_one_death, note_suicide_mention, medicine, leningrad_siege, soviet_life]
+  similar: [marsh-ne-navredi, bulgakov-zapiski-yunogo-vracha, kronin-tsitadel, kalaniti-kogda-dykhanie-rastvoryaetsya, saks-chelovek-kotoryy-prinyal-zhenu]
+  confirmed_by: https://livelib.ru/review/452414-serdtse-hirurga-fjodor-uglov
+  annotation: >-
+    Фёдор Углов вырос в сибирском Киренске, с детства хотел стать хирургом и стал одним из самых известных в стране. Он вспоминает, как добирался до университета, как оперировал в глухой больнице на Лене и в блокадном Ленинграде, как одним из первых решался на операции на лёгких и сердце, которым не у кого было научиться. Почти каждая глава — история больного, от которого отказались другие врачи. О своих ошибках автор рассказывает так же подробно, как о победах.
+  retellings:
+    vocation: >-
+      От мальчишеской мечты до операционной Углова отделяли тысячи вёрст, тиф и годы упражнений, и он ни разу не счёл, что уже выучился.
+  hooks:
+    real_work: >-
+      Без операции человек умрёт, а такой операции в стране ещё почти никто не делал. Хирург садится за книги и начинает готовиться.
+
+- id: uilson-devchonki-i-lyubov
+  title: "Девчонки и любовь"
+  other_titles: ["Девчонки в поисках любви"]
+  author: Жаклин Уилсон
+  year: 1997
+  original_language: en
+  series: "Девчонки"
+  genre: realism
+  age: [12, 14]
+  best_age: 13
+  length: medium
+  main_themes: [first_love, peer_pressure]
+  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, girls_friendship, lies, step_parent, weight, drawing]
+  similar: [kebot-dnevniki-printsessy, smeyl-devushka-gik, sagg-devushka-online, breshers-volshebnye-shtany, muserovich-tselestina, kostevich-mne-14-uzhe-dva-goda]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Тринадцатилетней Элли не нравятся ни её очки, ни кудри, ни фигура, а тут ещё у подруги Надин появился парень. Чтобы не отстать, Элли рассказывает про своего красавца Дэна. Дэн и правда существует и даже пишет ей письма, только он младше её и нелеп до невозможности. Пока она выпутывается из вранья и воюет дома с отцом и мачехой, становится ясно, что взрослый ухажёр Надин добивается своего слишком настойчиво и её пора выручать.
+  retellings:
+    peer_pressure: >-
+      Кажется, что пара есть у всех и надо срочно догонять. Три подруги на собственных шишках выясняют, что спешить некуда.
+    appearance: >-
+      Элли рисует себя слонихой рядом с красавицами подругами и одна не замечает, какая она остроумная и живая.
+  hooks:
+    first_love: >-
+      Выдуманный Дэн прекрасен. Настоящий Дэн собирается приехать в гости.
 
 - id: uilson-devochka-nahodka
   title: "Девочка-находка"
@@ -234,6 +452,7 @@
   length: medium
   main_themes: [orphan_adoption]
   tags: [quiet_observer, outsider, journey, family_home, real_world, set_today, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_suicide, note_bullying, note_loved_one_death, note_mental_illness, note_illness, foster_family, orphanage, mother]
+  similar: [sabitova-tri-tvoikh-imeni, uilson-razrisovannaya-mama, paterson-gilli-hopkins, sloun-ya-schitayu-po-7, robinson-marni, labuznova-bilet-do-luny]
   confirmed_by: library-lists
   annotation: >-
     Четырнадцать лет назад, первого апреля, новорождённую Эйприл нашли в мусорном баке за пиццерией. Сегодня у неё день рождения, она поссорилась из-за подарка с приёмной матерью и вместо школы села в поезд. Эйприл едет по следам своего детства и вспоминает все места, где когда-то жила: семьи, приюты, интернат. Шаг за шагом она собирает собственную жизнь, включая то, что старалась забыть, и подбирается к переулку, с которого всё началось.
@@ -254,6 +473,7 @@
   length: medium
   main_themes: [early_responsibility, unsafe_home]
   tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, mother]
+  similar: [tompson-banka-so-svetlyachkami, sabitova-gde-net-zimy, eriksen-ostorozhno-pitbul-terye, bredli-voyna-kotoraya-spasla, paterson-gilli-hopkins, uilson-razrisovannaya-mama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В огромном парке прячутся четверо детей, и старшей из них одиннадцать лет. Брату и двум сестрёнкам Лили старается выдать всё это за игру, а сама думает, чем их кормить и как не попасться на глаза взрослым. Любой невинный вопрос для неё опасен: придётся объяснять, что мама отдыхает за границей, а с ними никого нет. Больше голода и темноты Лили боится, что после этого маму накажут, а их развезут по чужим домам.
@@ -264,6 +484,29 @@
       Лили очень любит маму, и мама поступила плохо. Правда и то и другое, и покрывать её молчанием дочь не обязана.
     siblings: >-
       Младшие ноют, дерутся и теряются, но больше всего на свете Лили боится, что их разлучат.
+
+- id: uilson-lola-roza
+  title: "Лола Роза"
+  author: Жаклин Уилсон
+  year: 2003
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [unsafe_home, early_responsibility]
+  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, mother, father, cancer, runaway]
+  similar: [uilson-razrisovannaya-mama, tompson-banka-so-svetlyachkami, tor-mayak-i-zvyozdy, sabitova-gde-net-zimy, svingen-ballada-o-slomannom-nose, bredli-voyna-kotoraya-spasla]
+  confirmed_by: https://beta.livelib.ru/review/714485-lola-roza-zhaklin-uilson
+  annotation: >-
+    Когда отец впервые поднимает руку не только на маму, но и на Джейни, они с младшим братом той же ночью бегут в Лондон. В сумке лотерейный выигрыш, имена у всех новые: Джейни теперь шикарная Лола Роза. Но деньги тают, мама ведёт себя легкомысленнее детей, а потом попадает в больницу. Лола Роза остаётся за старшую в чужом городе. Просить о помощи страшно: вдруг об этом узнает отец и найдёт их?
+  retellings:
+    unsafe_home: >-
+      Папа бывает ласковым и всегда потом жалеет, но ждать следующего раза нельзя. В его вспышках Джейни не виновата, что бы она ни сказала перед этим.
+    early_responsibility: >-
+      Лола Роза кормит брата, утешает маму и храбрится до последнего. Самый взрослый её поступок — разыскать тётю и позвать на помощь.
+    loved_one_ill: >-
+      Девочка пытается выторговать мамино здоровье, заставляя себя смотреть на страшных акул. Но болезнь не зависит от того, достаточно ли ты стараешься.
 
 - id: uilson-pechenka
   title: "Печенька, или История Красавицы"
@@ -276,6 +519,7 @@
   length: medium
   main_themes: [unsafe_home, bullying]
   tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, father, mother, cooking]
+  similar: [uilson-lola-roza, tompson-banka-so-svetlyachkami, dal-matilda, britt-dzheyn-lisa-i-ya, bredli-voyna-kotoraya-spasla, hant-mir-glazami-elli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мама совершенно не умеет готовить, но берётся печь с дочкой печенье — и с этого пустяка начинается их тихий бунт. В богатом доме обе ходят на цыпочках: никогда не угадаешь, из-за чего отец раскричится сегодня. В школе девочке не легче, ведь её имя означает «красавица», и одноклассницы переделали его в злую кличку. Обе привыкли слышать, что ни на что не годятся. А печенье между тем раз от разу выходит всё лучше.
@@ -286,6 +530,27 @@
       Девочке с именем Красавица каждый день объясняют, что оно ей не идёт. Среди добрых людей о её внешности почему-то никто не вспоминает.
     bullying: >-
       Обидное прозвище говорит только о тех, кто его придумал. Стоит девочке оказаться среди доброжелательных людей, и выясняется, что исправлять в ней было нечего.
+
+- id: uilson-razrisovannaya-mama
+  title: "Разрисованная мама"
+  author: Жаклин Уилсон
+  year: 1999
+  original_language: en
+  genre: realism
+  age: [11, 14]
+  best_age: 12
+  length: medium
+  main_themes: [loved_one_ill, early_responsibility]
+  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, mother, drinking_parent, learning_difficulty, foster_family]
+  similar: [hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye, paterson-gilli-hopkins, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, uilson-lola-roza]
+  confirmed_by: http://bibliogid.ru/podrobno/1861-uilson-zh-razrisovannaya-mama
+  annotation: >-
+    Долфин считает свою маму, с ног до головы покрытую татуировками, самой волшебной на свете. Правда, Мэриголд может не прийти ночевать или потратить последние деньги на гору кексов. Старшая дочь Стар устала быть в семье взрослой и уезжает к нашедшемуся отцу. Долфин остаётся с мамой одна как раз тогда, когда той становится совсем плохо. Позвонить врачам — значит выдать тайну, которую сёстры берегли всю жизнь.
+  retellings:
+    loved_one_ill: >-
+      Вызвать маме скорую кажется Долфин предательством. На самом деле с этого звонка у мамы впервые появляется шанс вылечиться.
+    early_responsibility: >-
+      Одна сестра больше не может и уезжает, другая остаётся. Ни одна из них не должна была тащить это на себе.
 
 - id: uilson-saharnaya-vata
   title: "Сахарная вата"
@@ -298,6 +563,7 @@
   length: medium
   main_themes: [divorce, poverty]
   tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, father, girls_friendship, friends_drifting, step_parent, cats]
+  similar: [epplgeyt-krenshou, gryontvedt-privet-eto-ya, dikamillo-raymi, kestner-prodelki-bliznetsov, fayn-pucheglazyy, uilson-pechenka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     От школьной формы Флосс пахнет жареной картошкой, и лучшая подруга морщит нос. Так пахнет папино кафе, где посетителей всё меньше, а долгов всё больше. Флосс могла бы сейчас смотреть на кенгуру: мама звала её с собой в Австралию. Но она рассудила, что папе нужнее, и не жалуется, даже когда под угрозой оказывается крыша над головой. Заодно выясняется, кто дружил с ней самой, а кто — с нарядной девочкой из благополучного дома.
@@ -322,6 +588,7 @@
   length: short
   main_themes: [orphan_adoption]
   tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, anger, books_writing, mother]
+  similar: [paterson-gilli-hopkins, uilson-devochka-nahodka, sashar-ya-ne-veryu-v-monstrov, mikheeva-legkie-gory, gleytsman-boltushka, sabitova-tri-tvoikh-imeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Трейси Бикер никогда не плачет — это у неё аллергия, а в детском доме она временно: красавица мама вот-вот за ней приедет. Так, по крайней мере, сказано в книге о себе, которую Трейси пишет с размахом и без лишней скромности. Ещё там есть две приёмные семьи, из которых её вернули, заклятая врагиня и сломанный будильник. Когда в детдом приезжает настоящая писательница, Трейси решает произвести впечатление — всеми доступными средствами.
@@ -342,6 +609,7 @@
   length: medium
   main_themes: [divorce]
   tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, father, step_parent, dogs]
+  similar: [tompson-talant-koula, uelford-puteshestvie-vo-vremeni-s-homyakom, voltts-moya-udivitelnaya-nedelya-s-tess, shmidt-karter-dzhons, krasilshchik-davay-poedem-v-unalashku]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Папу Дэн Хоуп может видеть сколько угодно — достаточно включить телевизор. Вот только с экрана не спросишь, почему он за четыре года ни разу не позвонил. Одиннадцатилетний Дэн убеждён, что тут какое-то недоразумение и надо лишь как следует о себе напомнить. В ход идут электронные письма, а потом затеи одна нелепее другой. Дэн так занят этой осадой, что едва замечает перемены в собственном доме, где всё чаще бывает мамин новый друг.
@@ -360,6 +628,7 @@
   length: medium
   main_themes: [apocalypse]
   tags: [thinker, protector, hard_times, journey, future_science, last_century, gripping, dark, thoughtful, scary, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_illness, note_violence, note_abduction, note_child_death, note_alcohol, note_frightening, note_hunger, note_sexual_violence, disaster, monsters, blind_deaf, biology]
+  similar: [uells-voyna-mirov, shusterman-zhazhda, haui-ukrytie, vagner-vongozero, bulychev-poselok, dyakov-k-svetu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Весь мир любовался зелёным звездопадом, а наутро ослеп; Билл пропустил зрелище, потому что лежал в больнице с повязкой на глазах. Он выходит в Лондон, где зрячий стал самой ценной добычей. А с плантаций уже выбираются триффиды — ходячие растения с ядовитым жалом, которых люди разводили ради масла. Билл работал с ними и знает, на что они способны. Ему нужно выжить, отыскать потерянную в хаосе Джозеллу и решить, с кем строить жизнь заново.
@@ -382,6 +651,7 @@
   length: medium
   main_themes: [against_the_system, special_gift]
   tags: [outsider, protector, family_home, hard_times, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_domestic_abuse, note_violence, note_suicide, note_death, note_child_death, note_discrimination, note_persecution, note_corporal_punishment, note_abduction, note_animal_death, superheroes, faith, father, runaway]
+  similar: [louri-dayushchiy, ness-postup-haosa, braken-tyomnye-otrazheniya, bredberi-451-gradus-po-farengeytu, shusterman-begletsy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В общине, где растёт Дэвид, неправильные посевы сжигают, а человека с лишним пальцем не считают человеком. После давней катастрофы здесь поклоняются Норме, и самый ярый её страж — отец Дэвида. Мальчик хранит тайну шестипалой подружки Софи и не сразу понимает, что сам в ещё большей опасности: он и несколько других детей умеют разговаривать мыслями. Годами им удаётся таиться, но подрастает сестрёнка Петра, чей дар спрятать невозможно.
@@ -396,6 +666,71 @@
     apocalypse: >-
       Спустя века после катастрофы люди снова пашут на лошадях, а на юге, рассказывают моряки, по ночам светятся развалины.
 
+- id: uketsu-strannyy-dom
+  title: "Странный дом"
+  author: Укэцу
+  year: 2021
+  original_language: ja
+  series: "Странный дом"
+  genre: detective
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [unsolved_mystery, real_scare]
+  tags: [thinker, investigation, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, note_frightening, note_suicide_mention, note_sexual_violence, east_asia, ciphers]
+  similar: [ayatsudzi-ubiystva-v-desyatiugolnom-dome, matveeva-pereval-dyatlova, dzhekson-horoshih-devochek-ne-ubivayut, bobylyova-vyurki, kristi-desyat-negrityat, tyorton-sem-smertey-eveliny-hardkasl]
+  confirmed_by: https://dzen.ru/a/aCHuJGBtABZim6Ws
+  annotation: >-
+    Знакомый просит рассказчика взглянуть на план дома в Токио: на первом этаже есть замурованный закуток без дверей. Архитектор Курихара замечает на чертеже кое-что похуже. Детская здесь без окон, спрятана в середине этажа, и попасть в неё можно только через две двери. Догадка о том, зачем так строить, звучит дико, пока неподалёку не находят тело. Книга состоит из разговоров и планов, по которым читатель идёт от одного дома к другому и к истории целого рода.
+  hooks:
+    unsolved_mystery: >-
+      Перед тобой обычный план обычного дома. Через десять страниц на него будет неприятно смотреть.
+    real_scare: >-
+      Ни одного привидения: только чертежи, спокойный разговор и вопрос, зачем ребёнку комната без окон.
+
+- id: uoker-s-toboy-interesno
+  title: "С тобой интересно!"
+  other_titles: ["С тобой интересно! Как перестать беспокоиться о том, что о тебе подумают, и найти друзей"]
+  author: Бриджит Флинн Уокер
+  year: 2021
+  original_language: en
+  genre: nonfiction
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [anxiety]
+  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, shyness, mind, panic]
+  similar: [chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, veydzhenen-populyarnost, kovi-7-navykov-tineydzherov, kinsella-v-poiskah-odri, keyn-introverty]
+  annotation: >-
+    Психолог Бриджит Флинн Уокер написала руководство для подростков, которым страшно отвечать у доски, здороваться и заговаривать с малознакомыми людьми. Она объясняет, как устроена боязнь чужой оценки и почему та растёт, если всё время уклоняться. Дальше идёт программа по шагам: выписать пугающие ситуации, заметить свои уловки, выстроить лестницу от лёгкого к трудному и проверять опасения небольшими опытами.
+  retellings:
+    anxiety: >-
+      Промолчать и уткнуться в телефон помогает на минуту, а страх от этого крепнет. Начать можно с нижней ступеньки: поздороваться и посмотреть, сбудется ли ужасное.
+    loneliness: >-
+      Бывает, что друзей нет только потому, что очень страшно подойти. Это навык, и его тренируют понемногу.
+
+- id: uoker-sem-sposobov-tebya-zavoevat
+  title: "Семь способов тебя завоевать"
+  author: Кристин Уокер
+  year: 2012
+  original_language: en
+  genre: romance
+  age: [13, 16]
+  best_age: 14
+  length: medium
+  main_themes: [first_love, new_kid]
+  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, romantic_comedy, enemies_to_lovers, public_shame, father]
+  similar: [uest-stan-moim-parnem, elston-10-svidaniy-vslepuyu, han-vsem-parnyam, kebot-kumir-i-poklonnitsy, smeyl-devushka-gik]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Из-за папиной карьеры отличницу Блайт переводят в школу, где он директор. Хуже того, там её уже знают: в прошлом году по сети разошлось её фото с пальцем в носу. В отместку за насмешки Блайт добивается запрета любимой школьной игры, охоты за предметами по подсказкам, и становится всеобщим врагом. Исправить дело можно, только устроив игру подпольно, за спиной у отца. И вместе с Люком, который высмеивал её громче всех.
+  retellings:
+    new_kid: >-
+      Репутация пришла в школу раньше самой Блайт. Месть делает только хуже, а вот общая авантюра помогает.
+  hooks:
+    first_love: >-
+      Дочь директора и язвительный редактор школьной газеты объявляют друг другу войну, а оказываются сообщниками.
+
 - id: uoker-vek-chudes
   title: "Век чудес"
   author: Карен Томпсон Уокер
@@ -407,6 +742,7 @@
   length: medium
   main_themes: [apocalypse, growing_up]
   tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, disaster, friends_drifting, ecology, father]
+  similar: [pauzevang-oblako, shusterman-zhazhda, viven-poslednie-paren-i-devushka-na-zemle, isiguro-klara-i-solntse, lunde-istoriya-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Джулия идёт в школу под звёздами и ложится спать при ярком солнце: Земля вращается всё медленнее, а жить велено по старым часам. Конец света растянулся так надолго, что на его фоне приходится как-то взрослеть. Взрослые запасают консервы и косятся на соседей, живущих по солнцу. А девочка из Калифорнии думает о том, с кем теперь сидеть за обедом, говорить ли маме, что она узнала об отце, и заметит ли её молчаливый мальчик со скейтбордом.
@@ -430,6 +766,7 @@
   length: medium
   main_themes: [bullying, injustice_repression]
   tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village]
+  similar: [li-ubit-peresmeshnika, bredli-voyna-kotoraya-spasla, zheleznikov-chuchelo, shmidt-poka-normalno, morpurgo-slushay-lunu]
   confirmed_by: https://bookmix.ru/review.phtml?rid=263582
   annotation: >-
     Дорога в школу ведёт через лощину, и с недавних пор Аннабель там поджидает с палкой новенькая — Бетти. Осень 1943 года, тихие пенсильванские фермы, война где-то далеко. Выходки Бетти становятся всё опаснее, а вину она ловко сваливает на Тоби — молчаливого бродягу, вернувшегося с прошлой войны. Когда Бетти пропадает, подозрение падает на него. Аннабель в его вину не верит и решает спрятать его, хотя для этого придётся научиться лгать.
@@ -453,6 +790,7 @@
   length: long
   main_themes: [unsafe_home, poverty]
   tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, father, mother, rich_and_poor, addiction]
+  similar: [vestover-uchenitsa, smit-derevo-rastyot-v-brukline, kvok-devushka-v-perevode, sanaev-pokhoronite-menya-za-plintusom, kidd-taynaya-zhizn-pchel, zarr-dzhem-i-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     На Рождество отец подарил Джаннетт планету Венеру, потому что на другие подарки денег не было. Он блестяще объяснял физику, обещал построить дом из стекла и пропивал последнее, а мама предпочитала рисовать, пока четверо детей искали, что поесть. Семья кочевала по пустыням, удирая от долгов, и осела в развалюхе в шахтёрском городке. Известная журналистка вспоминает, как они с братом и сёстрами задумали оттуда выбраться.
@@ -475,6 +813,7 @@
   length: medium
   main_themes: [comic_trouble, family_warmth]
   tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparents, heist, grandparent_loss, parent_expectations, cancer]
+  similar: [dal-matilda, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, parr-vafelnoe-serdtse, lindo-manolito-ochkarik, uollyams-malchik-milliarder]
   confirmed_by: https://beta.livelib.ru/review/2138302-babulyabandyuga-devid-edvard-uelyams
   annotation: >-
     Мальчик, который мечтает стать сантехником, и старушка, пропахшая капустой, собираются ограбить Тауэр. План придумал Бен: кому, как не ему, знать, куда ведут лондонские трубы. Ещё недавно пятничные вечера у бабушки казались ему наказанием, и он упрашивал родителей, помешанных на бальных танцах, забрать его домой. Но потом он заглянул в жестянку из-под печенья, увидел там россыпь украшений и услышал о бабушкиной молодости такое, что пятницы теперь ждёт не дождётся.
@@ -496,6 +835,7 @@
   length: medium
   main_themes: [friendship, comic_trouble]
   tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, rich_and_poor, father, weight]
+  similar: [dal-charli-i-shokoladnaya-fabrika, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, uollyams-babulya-bandyuga, pastis-dnevnik-epik-feyl, kryus-tim-taler]
   confirmed_by: https://issuu.com./clever-media-group/docs/mlrd_krat
   annotation: >-
     На школьном кроссе Джо плетётся в самом хвосте, и это большая удача: рядом пыхтит Боб, с которым можно подружиться. Боб понятия не имеет, что отец новенького нажил миллиарды на туалетной бумаге и дарит сыну на день рождения чеки. Ради этого Джо и попросился в обычную школу: хочется хоть кому-то нравиться бесплатно. Но приятеля изводят хулиганы, а Джо усвоил дома только один способ улаживать неприятности — заплатить.
@@ -519,6 +859,7 @@
   length: long
   main_themes: [voyage, vocation]
   tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea]
+  similar: [kheyerdal-kon-tiki, grills-gryaz-pot-i-slezy, bombar-za-bortom-po-svoey-vole, sharapova-neuderzhimaya, vardenburg-pravilo-69, krich-golosa-okeana]
   annotation: >-
     В шестнадцать лет австралийка Джессика Уотсон вышла из Сиднея на маленькой розовой яхте, чтобы в одиночку обогнуть земной шар без единой остановки. Многие считали эту затею безумием, тем более что в пробном плавании она столкнулась с грузовым судном. Впереди — семь месяцев океана, мыс Горн, поломки и волны, которые кладут яхту мачтой в воду. Джессика рассказывает об этом сама, весело и без позы, вставляя страницы своего бортового блога.
   retellings:
@@ -542,6 +883,7 @@
   length: short
   main_themes: [real_scare]
   tags: [quiet_observer, summer_holidays, investigation, uncanny_world, set_today, scary, gripping, easy, girl_lead, niche, note_frightening, camp, sea, ghosts, running_swimming]
+  similar: [stayn-dobro-pozhalovat-v-myortvyy-dom, arden-tumannaya-dolina, verkin-chudovishche-s-ulitsy-rozy, safon-vladyka-tumana, uspenskiy-krasnaya-ruka, hiks-dnevnik-propavshey-primrouz]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Читать чужие дневники нехорошо, но хозяйка этого исчезла из лагеря, и спросить разрешения не у кого. Всем объяснили, что Маринка уехала домой. Томка и рада бы поверить, да только тетрадь она подобрала в кустах. Юные пловцы продолжают тренироваться, море на месте, распорядок прежний, а ей с каждой страницей всё неуютнее в этой безлюдной бухте. Название у места волчье, и Томка уже не уверена, что дали его просто так.
@@ -562,6 +904,7 @@
   length: short
   main_themes: [real_scare]
   tags: [thinker, adventurer, investigation, uncanny_world, last_century, scary, funny, easy, man_lead, no_romance, niche, note_frightening, note_death, note_child_death, note_alcohol, soviet_life, camp, monsters, satire]
+  similar: [stayn-dobro-pozhalovat-v-myortvyy-dom, usachyova-proklyatie-volchey-bukhty, pristli-strashnye-skazki-dyadyushki-montegyu, uayt-nochnye-tetradi, hirsh-dnevnik-3, uayld-kentervilskoe-prividenie]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
     Начинающий сыщик Виктор Рахманин обнаруживает, что страшилки, которые дети рассказывают после отбоя, подозрительно похожи на свидетельские показания. Он расспрашивает ребят и узнаёт всё новые подробности про Красную Руку, Зелёные Глаза и пластинку, которую нельзя включать. Серьёзные люди в такое не верят. А потом на стене его собственной комнаты проступает красное пятно и звонит телефон.
@@ -583,6 +926,7 @@
   length: long
   main_themes: [myths, comic_trouble]
   tags: [joker, adventurer, journey, magic_world, timeless, funny, ends_well, demanding, man_lead, no_romance, niche, note_alcohol, note_death, note_violence, note_sexual_content, slavic_folklore, satire, absurd, knights, literary_puzzle, retold_tale]
+  similar: [pratchett-strazha-strazha, strugatskie-ponedelnik, gromyko-o-bednom-koshchee, belyanin-taynyy-sysk-tsarya-gorokha, filatov-pro-fedota-streltsa, goldman-printsessa-nevesta, solovev-povest-o-khodzhe-nasreddine]
   confirmed_by: https://readbook.diary.ru/p15585626.htm
   annotation: >-
     Рыжий богатырь Жихарь горазд поесть, приврать и подраться, а поручают ему ни много ни мало разомкнуть кольцо времени. В попутчики достаются учтивый принц, которого он тут же переименовывает в Яр-Тура, монах Лю Седьмой и петух Будимир. Дорога ведёт через все сказки и мифы разом, а придорожному идолу Проппу полагается жертвовать занятную историю. Шутка или перевёрнутая цитата спрятана почти в каждой строке, и чем больше ты читал, тем смешнее.

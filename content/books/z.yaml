@@ -9,6 +9,7 @@
   length: medium
   main_themes: [against_the_system]
   tags: [thinker, hard_times, future_science, set_in_future, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, sure_hit, classic, school_curriculum, diary_form, note_violence, note_death, note_loved_one_death, note_sexual_content, note_persecution, note_alcohol, note_suicide_mention, philosophy, literary_puzzle]
+  similar: [oruell-1984, khaksli-o-divnyy-novyy-mir, bredberi-451-gradus-po-farengeytu, pelevin-zatvornik-i-shestipalyy, dik-mechtayut-li-androidy, bulgakov-sobache-serdtse]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
   annotation: >-
@@ -32,6 +33,7 @@
   length: long
   main_themes: [online_life, anxiety]
   tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, drawing, books_writing, fame, shyness, panic]
+  similar: [zappia-ya-tebya-vydumala, grin-cherepahi, kinsella-v-poiskah-odri, tang-byt-introvertom, baksbaum-tri-pravdy-o-sebe, dotsuk-golos, sagg-devushka-online, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Элиза и Уоллис сидят рядом и переписываются на бумаге: говорить вслух обоим трудно. Он признаётся, что перекладывает в прозу любимый комикс «Море чудовищ», и радуется, что нашёл такую же поклонницу. Тут бы ей и сказать, что этот комикс рисует она. Но имени автора не знают толпы читателей, а родители даже не догадываются, во что выросло дочкино увлечение. Элиза откладывает разговор, и чем дороже ей Уоллис, тем больше её молчание похоже на обман.
@@ -47,6 +49,28 @@
     parents_conflict: >-
       Родители не понимают, чем живёт Элиза, а она не считает нужным объяснять. Из такого взаимного незнания можно навредить даже с любовью, и учиться разговаривать приходится всем.
 
+- id: zappia-ya-tebya-vydumala
+  title: "Я тебя выдумала"
+  author: Франческа Заппиа
+  year: 2015
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [illness_disability, first_love]
+  tags: [outsider, school_life, new_school_moving, real_world, set_today, twist, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_domestic_abuse, note_bullying, note_sexual_violence, note_suicide_mention, note_profanity, note_alcohol, enemies_to_lovers, mind, sibling_loss]
+  similar: [grin-cherepahi, shusterman-bezdna-chellendzhera, zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, lokhart-vinovata-lozh]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    У Алекс шизофрения, и она фотографирует всё подряд, чтобы потом проверить, что было на самом деле. Ей нужно продержаться выпускной год в новой школе так, чтобы никто не узнал о диагнозе. Но в первый же день она узнаёт в угрюмом отличнике Майлзе мальчика, с которым в детстве выпускала омаров из магазинного аквариума. А ведь его она считала своей первой галлюцинацией. В школе к тому же творится неладное — только кто поверит Алекс?
+  retellings:
+    illness_disability: >-
+      Алекс не может доверять собственным глазам и учится доверять людям, у которых можно спросить. Согласиться на лечение — тоже её собственный выбор.
+  hooks:
+    first_love: >-
+      Они портят друг другу учебники и шкафчики, и Алекс почти счастлива. Осталось убедиться, что он существует.
+
 - id: zarr-dzhem-i-diksi
   title: "Джем и Дикси"
   author: Сара Зарр
@@ -58,6 +82,7 @@
   length: medium
   main_themes: [unsafe_home, siblings]
   tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, runaway]
+  similar: [dessen-zamok-i-klyuch, uolls-zamok-iz-stekla, hayd-ne-otpuskay-menya-nikogda, paterson-iakova-ya-vozlyubil, shmidt-obretaya-yupiter, uilson-razrisovannaya-mama]
   confirmed_by: library-lists
   annotation: >-
     Джем случалось выпрашивать в школе мелочь на еду, а теперь у неё в руках рюкзак, набитый деньгами. Спрятал его отец, и вряд ли он их заработал. Джем видит в находке выход из квартиры в Сиэтле, где никто из взрослых не помнит, что детей надо кормить. Но уйти без младшей сестры она не может, а Дикси всё ещё верит, что родители одумаются. В бегах сёстры впервые за долгое время остаются вдвоём, и делить им приходится не только деньги.
@@ -82,6 +107,7 @@
   length: short
   main_themes: [growing_up]
   tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, music]
+  similar: [romanovskaya-udalit-etu-zapis, mikheeva-yanka, dotsuk-golos, nikolskaya-ya-uedu-zhit-v-sviter, kieri-nikto-ne-spit]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
     Когда дома опять ссорятся, можно сделать музыку погромче и представить, что вокруг тебя прозрачная стенка. Шестнадцатилетняя героиня так наловчилась, что почти не выходит из этого шара. Даже от имени она отделалась: в компании, где есть Будда, Каша и Спринга, её знают как Никто. С ними хорошо слушать русский рок и пропадать подальше от взрослых, ни за что не отвечая. Но отсидеться за стеклом от всего на свете не удавалось ещё никому.
@@ -104,6 +130,7 @@
   length: medium
   main_themes: [bullying, betrayal]
   tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, soviet_life, grandparents, public_shame]
+  similar: [mikheeva-ne-predavay-menya, tor-pravda-ili-posledstviya, murashova-klass-korrektsii, spinelli-stargerl, uolk-volchya-loshchina, krapivin-kolybelnaya-dlya-brata, palasio-chudo]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Лена Бессольцева взяла на себя чужую вину, и весь класс объявил ей бойкот. Она новенькая в городке на Оке, нескладная, улыбчивая, да ещё внучка чудака, который ходит в заплатках и тратит деньги на старые картины. Лена уверена: тот, кого она прикрыла, вот-вот признается. Но дни идут, он молчит, а одноклассники заходят всё дальше, считая, что наказывают её по справедливости.
@@ -127,6 +154,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, protector, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_illness, soviet_life, lies]
+  similar: [aleksin-moy-brat-igraet-na-klarnete, krapivin-oruzhenosets-kashka, kryukova-potapov-k-doske, lederman-vsego-odinnadtsat, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
     Шестиклассника Борю Збандуто, лентяя и выдумщика, назначают вожатым к первоклашкам. Он собирается отделаться от них поскорее, но малыши верят каждому его слову и бегут к нему со всеми бедами. Боря водит их фотографироваться, выручает самыми непедагогичными способами и незаметно тратит деньги, оставленные папой на подарок маме. Выпутываться становится всё сложнее, а бросить их уже невозможно.
@@ -145,6 +173,7 @@
   length: medium
   main_themes: [friendship]
   tags: [protector, rebel, family_home, past_era, among_friends, real_world, long_ago, moving, ends_bittersweet, demanding, girl_lead, dated, note_illness, note_child_death, note_loved_one_death, note_neglect, note_hunger, girls_friendship, step_parent, rich_and_poor, sibling_loss, balls_manors]
+  similar: [lukhmanova-devochki, olkott-malenkie-zhenshchiny, charskaya-zapiski-institutki, annenskaya-trudnaya-borba, uebster-dlinnonogiy-dyadyushka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
   annotation: >-
@@ -168,6 +197,7 @@
   length: short
   main_themes: [magic_love]
   tags: [dreamer, past_era, uncanny_world, long_ago, scary, twist, ends_well, demanding, girl_lead, much_romance, dated, classic, school_curriculum, verse, note_frightening, winter_holidays, slavic_folklore]
+  similar: [pushkin-ruslan-i-lyudmila, gogol-vechera-na-khutore-bliz-dikanki, tolstoy-ak-upyr, grin-alye-parusa]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -187,6 +217,7 @@
   length: long
   main_themes: [myths]
   tags: [thinker, adventurer, school_life, among_friends, on_their_own, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, sure_hit, slavic_folklore, team_of_friends, cats]
+  similar: [zhvalevskiy-moskvest, emets-tanya-grotter-magicheskiy-kontrabas, riordan-pohititel-molniy, lavrova-kuda-skachet-petushinaya-loshad, lederman-kalendar-mayya, volynskaya-kashcheev-fan-klub-koldovstva, kozinaki-avdyukhina-yarilina-rukopis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Застрять в школе — само по себе кошмар, а застрять в ней вместе с домовыми и славянскими богами — уже вопрос жизни и смерти. Несколько гимназистов отрезаны от дома: знакомое здание оказалось на границе двух миров. За объяснениями приходится идти к говорящему коту, а сказки, читанные в детстве, помогают плохо — вблизи их герои куда опаснее. Колдовать ребята не обучены, так что чинить мироздание будут тем, что осталось в голове от уроков.
@@ -208,6 +239,7 @@
   length: long
   main_themes: [time_travel]
   tags: [adventurer, rebel, past_era, journey, on_their_own, magic_nearby, long_ago, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_war, note_death, russian_history]
+  similar: [zhvalevskiy-vremya-vsegda-khoroshee, kryukova-prizrak-seti, lederman-kalendar-mayya, deshner-myatezh-vo-vremeni, litvina-istoriya-staroy-kvartiry, fyoller-volshebnaya-gondola]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     До дома Мише и Маше рукой подать — если не считать восьми с лишним столетий. Москвы ещё толком нет, кругом лес, а сами они едва знакомы и поладить не успели. К своему времени двое школьников подбираются рывками, из века в век, и на каждой остановке заново ищут еду, ночлег и слова, за которые их не накажут. Город растёт, горит и отстраивается у них на глазах. Труднее всего помалкивать рядом с людьми, чьё будущее уже напечатано в учебнике.
@@ -229,6 +261,7 @@
   length: medium
   main_themes: [sport]
   tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, dance, parent_expectations, in_shadow, unrequited_love]
+  similar: [zhvalevskiy-ya-khochu-v-shkolu, dashevskaya-okolo-muzyki, vardenburg-pravilo-69, nikolskaya-ya-uedu-zhit-v-sviter, aleksander-krossover, baylz-smelost-vzletet]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Можно каждый день держать человека за руку на тренировке и понятия не иметь, что у него на душе. Полина, Ленка, Фёдор, Лев и Кузнечик занимаются бальными танцами у тренера, с которым никому не бывает легко. Книга присматривается к ним по очереди: тот, кто только что мелькал в чужой истории, выходит на середину зала со своей. И оказывается, что самых строгих оценок ребята ждут вовсе не от судей.
@@ -242,6 +275,28 @@
     rivalry: >-
       Полина выходит на паркет доказывать, что она не хуже старшей сестры. Судьи расставят пары по местам, но на вопрос, чего стоишь ты, их оценки не отвечают.
 
+- id: zhvalevskiy-porri-gatter
+  title: "Порри Гаттер и Каменный Философ"
+  author: Андрей Жвалевский, Игорь Мытько
+  year: 2002
+  original_language: ru
+  series: "Порри Гаттер"
+  genre: humour
+  age: [12, 16]
+  best_age: 13
+  length: medium
+  main_themes: [magic_school, comic_trouble]
+  tags: [thinker, joker, school_life, investigation, magic_nearby, set_today, funny, twist, ends_well, moderate, boy_lead, no_romance, niche, note_alcohol, satire, absurd, inventions, boarding_school, team_of_friends]
+  similar: [emets-tanya-grotter-magicheskiy-kontrabas, lukyanenko-nedotyopa, sanderson-alkatras, fforde-poslednyaya-ohotnitsa-na-drakonov, strugatskie-ponedelnik]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В почтенной семье волшебников беда: маленький Порри Гаттер не колдует, а паяет, собирает приборы и возится с компьютером. Ещё младенцем он одолел злодея Мордевольта, который отнимал у магов их силу. Теперь Порри отправляют в школу волшебства Первертс, где его ждут неугомонная Мергиона, рассудительный Сен и череда загадочных нападений. Пародия, в которой всё вывернуто наизнанку, быстро обзаводится собственным детективным сюжетом, а шутки прячутся даже в сносках.
+  hooks:
+    magic_school: >-
+      Мальчик, который не хотел в школу волшебства: против заклинаний у него есть отвёртка, батарейки и законы физики.
+    comic_trouble: >-
+      Чем лучше ты помнишь Хогвартс, тем громче будешь смеяться. Сноски пропускать нельзя.
+
 - id: zhvalevskiy-pravdivaya-istoriya-deda-moroza
   title: "Правдивая история Деда Мороза"
   author: Андрей Жвалевский, Евгения Пастернак
@@ -253,6 +308,7 @@
   length: medium
   main_themes: [everyday_magic]
   tags: [protector, dreamer, past_era, family_home, hard_times, magic_nearby, last_century, warm, moving, ends_well, easy, man_lead, no_romance, sure_hit, note_war, note_hunger, note_death, winter_holidays, russian_history, leningrad_siege, soviet_life]
+  similar: [litvina-istoriya-staroy-kvartiry, zhvalevskiy-moskvest, yansson-volshebnaya-zima, guterson-tayna-otelya-zimniy-dom, lyuis-lev-koldunya-i-platyanoy-shkaf, dikamillo-krolik-edvard]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Трудно работать Дедом Морозом в стране, где запретили ёлки. Ещё труднее — в блокадном городе. Сергей Иванович Морозов такой должности не искал: он был инженером, жил с женой Машей в Петербурге и в волшебники попал нечаянно. Но дети ждут подарков при любой власти, и каждую зиму супруги вместе с маленькими помощниками, птёрками и охлями, снова принимаются за дело. Так, от праздника к празднику, они идут через двадцатый век.
@@ -271,6 +327,7 @@
   length: medium
   main_themes: [everyday_magic]
   tags: [dreamer, protector, among_friends, magic_nearby, set_today, funny, easy, girl_lead, niche, books_writing, satire, ghosts]
+  similar: [roy-povelitel-knig, grabensteyn-pobeg-iz-biblioteki, funke-chernilnoe-serdtse, natsukava-kot-kotoryy-lyubil-knigi, gleyzer-knizhnye-stranniki, lederman-kalendar-mayya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Главный злодей этой повести — книга, которой не существует: Гоголь сжёг её собственными руками. Призрак второго тома «Мёртвых душ» заводится в библиотеке, куда школьница Валя бегает к бабушке, и желает там командовать. Обитателям полок, у каждого из которых свой нрав и своё самомнение, приходится выбирать, подчиниться или бунтовать. На взрослых надежды мало. А защитить библиотеку могут разве что читатели — те самые, которые давно в неё не заглядывали.
@@ -289,6 +346,7 @@
   length: medium
   main_themes: [time_travel]
   tags: [protector, quiet_observer, school_life, among_friends, magic_nearby, set_today, last_century, gripping, warm, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, teen_favourite, note_bullying, note_illness, soviet_life]
+  similar: [lederman-kalendar-mayya, zhvalevskiy-ya-khochu-v-shkolu, uelford-puteshestvie-vo-vremeni-s-homyakom, bulychev-sto-let-tomu-vpered, sted-kogda-my-vstretimsya, korman-restart, izmaylov-eto-prosto-igra]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     Оля из 2018 года просыпается в 1980-м, где нет ни чатов, ни интернета, а пионер Витя — на её месте, среди ребят, которые почти разучились говорить вслух. Родители вроде бы те же, школа тоже, но всё остальное приходится осваивать с нуля. К тому же каждому досталась чужая беда: Олиному классу грозят устные экзамены, а Витиного лучшего друга собираются исключить из пионеров за принесённый в школу бабушкин кулич.
@@ -314,6 +372,7 @@
   length: medium
   main_themes: [teachers, new_kid]
   tags: [thinker, rebel, school_life, new_school_moving, among_friends, real_world, set_today, inspiring, funny, gripping, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, team_of_friends, gifted]
+  similar: [zhvalevskiy-vremya-vsegda-khoroshee, lederman-kalendar-mayya, murashova-gvardiya-trevogi, buye-vsyo-iz-za-mistera-terrapta, korman-restart, dashevskaya-ya-ne-tormoz, styuart-taynoe-obshchestvo-benedikta]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
     В их школе не было зубрёжки и скучных уроков — только проекты, походы и вопросы, на которые до смерти хочется ответить. А потом её закрыли. Дружную разновозрастную команду Птиц рассаживают по обычным классам, где решать надо по образцу, спорить с учителем нельзя, а слишком умных не любят. Птицы берутся за самый трудный проект в своей жизни: уцелеть на новом месте, не растерять друг друга и вернуть родную школу.
@@ -337,6 +396,7 @@
   length: long
   main_themes: [war]
   tags: [dreamer, rebel, hard_times, new_school_moving, family_home, real_world, last_century, moving, thoughtful, warm, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_war, note_loved_one_death, note_child_death, note_death, note_persecution, note_suicide, note_discrimination, note_hunger, note_violence, note_corporal_punishment, note_illness, note_alcohol, second_world_war, holocaust, books_writing, foster_family, friend_loss, sibling_loss]
+  similar: [dorr-ves-nevidimyy-nam-svet, boyn-malchik-v-pizhame, frank-dnevnik-anny-frank, khanna-solovey, sharenou-bokserskiy-klub, verkin-oblachnyy-polk, zusak-ya-poslannik, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     У Смерти в годы войны очень много работы, и всё же одну немецкую девочку этот рассказчик запомнил. Лизель живёт на бедной улице в городке под Мюнхеном, у бранчливой прачки и тихого маляра с аккордеоном, гоняет мяч с соседом Руди и хранит две тайны. Первая — краденые книги: одна подобрана у могилы брата, другая вытащена из нацистского костра. Вторая может стоить жизни всей приёмной семье: в подвале прячется еврей, и он становится Лизель другом.
@@ -360,6 +420,7 @@
   length: short
   main_themes: [self_acceptance]
   tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow]
+  similar: [zusak-ya-poslannik, hinton-izgoi, shmidt-poka-normalno, selindzher-nad-propastyu-vo-rzhi, verkin-drug-aprel, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Кэмерон Волф и его брат Руб задумали ограбить зубного врача, а в итоге записались к нему на приём. Примерно так у них кончается любая затея. Братья растут в австралийской рабочей семье, боксируют на заднем дворе одной парой перчаток на двоих и регулярно приводят в отчаяние мать. Подрабатывая у отца-сантехника, пятнадцатилетний Кэмерон встречает девушку, ради которой ему впервые хочется стать кем-то получше.
@@ -370,3 +431,25 @@
       Можно всей душой желать человеку добра и ничего не получить в ответ. Чувство всё равно не пропадает зря: благодаря ему Кэмерон узнаёт, каким умеет быть.
     siblings: >-
       Кэмерон и Руб боксируют одной парой перчаток на двоих и вместе проваливают любую затею. Нежностей у братьев не принято, но это они и есть.
+
+- id: zusak-ya-poslannik
+  title: "Я — посланник"
+  author: Маркус Зусак
+  year: 2002
+  original_language: en
+  genre: realism
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [self_acceptance, unsolved_mystery]
+  tags: [quiet_observer, protector, among_friends, investigation, real_world, set_today, gripping, inspiring, funny, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_profanity, note_sexual_content, note_loved_one_death, ordinary_hero, unrequited_love, dogs, team_of_friends]
+  similar: [grin-bumazhnye-goroda, zusak-podpesok, khigasino-magazin-chudes-namiya, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, levi-pokhititel-teney]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Девятнадцатилетний Эд водит такси, играет с друзьями в карты, безнадёжно влюблён в Одри и ничего от себя не ждёт. Но после того как он случайно задерживает грабителя, ему приходит бубновый туз с тремя адресами. По каждому живёт человек, которому нужна помощь: одинокая старушка, босоногая бегунья, женщина, которую мучает муж. Что делать, не сказано. Отказаться не дадут. А в колоде ещё три туза, и неизвестно, кто их шлёт.
+  retellings:
+    self_acceptance: >-
+      Эд считает себя образцовым неудачником. Между тем, чтобы изменить чью-то жизнь, ему порой хватает рожка мороженого или новой гирлянды.
+  hooks:
+    unsolved_mystery: >-
+      В почтовом ящике игральная карта, на ней три адреса и время. Подписи нет.
