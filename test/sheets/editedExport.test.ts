@@ -89,6 +89,14 @@ describe('when the database changed after the export', () => {
     expect(planEdit({ 'Цитата 2': 'Текст из файла' }, { quotes }).codes).toEqual(['conflict']);
   });
 
+  test('an erased quote that a colleague rewrote stays, and is named', () => {
+    const quotes = [VERBATIM_QUOTE, { ...RETELLING, text: 'Из консоли' }];
+    expect(planEdit({ 'Цитата 2': '' }, { quotes })).toMatchObject({
+      changes: [],
+      codes: ['row.missing-quote'],
+    });
+  });
+
   test('a deleted quote does not come back', () => {
     expect(planEdit({ 'Источник цитаты 1': 'Глава 6' }, { quotes: [VERBATIM_QUOTE] }).book.quotes).toEqual([
       { ...VERBATIM_QUOTE, source: 'Глава 6' },

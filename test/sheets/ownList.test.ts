@@ -123,7 +123,8 @@ describe('a new book', () => {
     ['буллинг', 'Травля'],
     ['дружба', 'Испытание дружбы'],
     ['Травял', 'Травля'],
-    ['космос', undefined],
+    ['потери близких', 'Потеря'],
+    ['служба', undefined],
   ])('with the unknown tag «%s» is offered %s', (name, nearestTitle) => {
     const { book, errors } = planRows([{ ...COMPLETE_ROW, Проблемы: `${name}, потеря` }]);
     expect(errors).toMatchObject([{ code: 'cell.unknown-tag', details: { name, nearestTitle } }]);
@@ -141,6 +142,7 @@ describe('a new book', () => {
 
   test.each([
     { Автор: 'Vera Primerova', Название: 'Маяк на холме' },
+    { Автор: 'Вера Премерова', Название: 'Маяк на холме' },
     { Автор: 'Примерова', Название: 'Маяк на хлме' },
     { Автор: 'Примерова', Название: 'Маяк на холме: повесть' },
     { Автор: 'Примерова', Название: 'Исправлено', Аннотация: STORED_BOOK.annotation },
@@ -155,6 +157,12 @@ describe('a new book', () => {
 test('another title of a stored book matches it', () => {
   const book = { ...STORED_BOOK, other_titles: ['Огонь на горе'] };
   expect(planRows([{ ...STORED_NAME, Название: 'Огонь на горе' }], [book]).book).toEqual(book);
+});
+
+test("a short title of another author's book is not a duplicate", () => {
+  expect(
+    planRows([{ ...COMPLETE_ROW, Название: 'Рассказы' }], [{ ...STORED_BOOK, title: 'Рассказы' }]).codes,
+  ).toEqual([]);
 });
 
 test('titles that differ by + or # are different books', () => {

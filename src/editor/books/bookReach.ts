@@ -5,7 +5,7 @@ import { createCatalogIndex, type CatalogIndex } from '../../domain/catalogIndex
 import { rankBooks } from '../../domain/ranking';
 import type { Problem } from '../problems';
 import { createFirstRequest, simulateRoutes, type FirstResult } from '../report/simulateRoutes';
-import { createGapFinder, type BookGaps } from './bookGaps';
+import { createGapFinder, listPublishingGaps, type BookGaps } from './bookGaps';
 import type { BookName } from './bookNames';
 
 declare module '../problems' {
@@ -18,6 +18,7 @@ declare module '../problems' {
       path: string[];
     };
     'book.not-shown': BookGaps & { book: BookName; closest: ClosestPath | undefined };
+    'book.unpublishable': BookGaps & { book: BookName };
     'book.not-simulated': { bookCount: number };
   }
 }
@@ -68,7 +69,11 @@ export function listBookReach(catalog: Catalog, bookIds: string[]): Problem[] {
 
   const problems = books.map((book): Problem => {
     const location = { table: 'books', id: book.id };
-    const details = { book, ...findGaps({ ...book, quotes: quotesByBookId[book.id] ?? [] }) };
+    const bookWithQuotes = { ...book, quotes: quotesByBookId[book.id] ?? [] };
+    const gaps = listPublishingGaps(bookWithQuotes);
+    if (gaps.length > 0)
+      return { ...location, code: 'book.unpublishable', details: { book, gaps, unquotedThemes: [] } };
+    const details = { book, ...findGaps(bookWithQuotes) };
     const hits = results.filter(({ cards }) => cards.some((card) => card.book === book));
     const example = hits.find(({ cards }) => cards[0]?.book === book) ?? hits[0];
     if (!example) {

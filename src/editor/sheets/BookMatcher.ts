@@ -3,6 +3,8 @@ import { getDifferenceRatio, getMatchKey, isSameAuthor, splitWords, type BookNam
 import type { EditableBook } from './column';
 
 const MAX_TITLE_DIFFERENCE = 0.2;
+const MAX_SURNAME_DIFFERENCE = 0.35;
+const DISTINCTIVE_TITLE_WORD_COUNT = 3;
 
 function appendTo(booksByKey: Map<string, EditableBook[]>, keys: string[], book: EditableBook): void {
   for (const key of new Set(keys)) {
@@ -19,6 +21,13 @@ function isSimilarTitle(left: string, right: string): boolean {
       getMainTitle(right) === getMatchKey(left) ||
       getDifferenceRatio(left, right) <= MAX_TITLE_DIFFERENCE)
   );
+}
+
+/** A name in Latin letters cannot be compared with a Russian one, so it may be anyone's. */
+function isSimilarAuthor(storedAuthor: string, typedAuthor: string): boolean {
+  const isTyped = (surname: string) =>
+    splitWords(typedAuthor).some((word) => getDifferenceRatio(word, surname) <= MAX_SURNAME_DIFFERENCE);
+  return /[a-z]/i.test(typedAuthor) || parseAuthors(storedAuthor).some(({ surname }) => isTyped(surname));
 }
 
 /** Finds the books that a spreadsheet row may be about. */
@@ -49,10 +58,13 @@ export class BookMatcher {
     return exactMatches.length > 0 ? exactMatches : books.filter((book) => isSameAuthor(book.author, author));
   }
 
-  /** Finds a book with the same title, or one by the same author with a similar title or the same annotation. */
+  /** Finds a book with the same title and a similar author, or by the same author with a similar title or annotation. */
   findLikelyDuplicate({ author, title, annotation }: EditableBook): EditableBook | undefined {
+    const isDistinctiveTitle = splitWords(title).length >= DISTINCTIVE_TITLE_WORD_COUNT;
     return (
-      this.booksByTitleKey.get(getMatchKey(title))?.[0] ??
+      this.booksByTitleKey
+        .get(getMatchKey(title))
+        ?.find((book) => isDistinctiveTitle || isSimilarAuthor(book.author, author)) ??
       splitWords(author)
         .flatMap((word) => this.booksBySurname.get(word) ?? [])
         .filter(

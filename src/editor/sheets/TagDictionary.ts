@@ -12,7 +12,8 @@ declare module '../problems' {
   }
 }
 
-const MAX_SUGGESTION_DIFFERENCE = 0.35;
+const STEM_LENGTH = 4;
+const MAX_TYPO_RATIO = 0.17;
 
 /** Converts between tag ids and the titles that a spreadsheet shows. */
 export class TagDictionary {
@@ -59,16 +60,18 @@ export class TagDictionary {
     );
   }
 
+  /** Suggests a tag whose title or other name has a word that starts as `name` does, or differs by a typo. */
   findNearestTitle(name: string, facet: string): string | undefined {
+    const stem = getMatchKey(name).slice(0, STEM_LENGTH);
     const candidates = this.tags
       .filter((tag) => tag.facet === facet)
-      .flatMap(({ title, names }) =>
-        [title, ...names, ...splitWords(title)].map((term) => ({
-          title,
-          ratio: getDifferenceRatio(name, term),
-        })),
-      )
-      .filter(({ ratio }) => ratio <= MAX_SUGGESTION_DIFFERENCE);
+      .flatMap(({ title, names }) => [title, ...names, ...splitWords(title)].map((term) => ({ title, term })))
+      .map(({ title, term }) => ({
+        title,
+        hasStem: getMatchKey(term).startsWith(stem),
+        ratio: getDifferenceRatio(name, term),
+      }))
+      .filter(({ hasStem, ratio }) => hasStem || ratio <= MAX_TYPO_RATIO);
     return minBy(candidates, ({ ratio }) => ratio)?.title;
   }
 

@@ -1,9 +1,9 @@
-import { unionBy } from 'es-toolkit';
+import { isEqual, unionBy } from 'es-toolkit';
 import type { ClientBase } from 'pg';
 import type { Catalog } from '../../domain/catalog';
 import { completeRow } from '../../domain/catalogSchema';
 import { findAuthorProblems } from '../books/authorAdvice';
-import { createGapFinder, type BookGaps } from '../books/bookGaps';
+import { createGapFinder, listPublishingGaps, type BookGaps } from '../books/bookGaps';
 import { listBookReach } from '../books/bookReach';
 import { queryRow, readSnapshot, runTransaction } from '../database/connection';
 import { readDraftCatalog } from '../database/draftCatalog';
@@ -29,6 +29,8 @@ declare module '../problems' {
     'sheet.invalid-rows': { problems: LocatedProblem[] };
   }
 }
+
+const RANKED_FIELDS = ['published', 'genre', 'tags', 'age_min', 'age_max', 'best_age'] as const;
 
 export interface ImportResult {
   /** The new and the changed books. */
@@ -76,6 +78,34 @@ function overlayBooks(catalog: Catalog, books: EditableBook[]): Catalog {
   };
 }
 
+/** Paths are worth simulating for a book that is new to readers or whose labels changed. */
+function needsReach({ book, storedBook }: PlannedBook): boolean {
+  const isRelabelled = RANKED_FIELDS.some((field) => !isEqual(book[field], storedBook?.[field]));
+  return book.published && (isRelabelled || listPublishingGaps(book).length > 0);
+}
+
+async function planWorksheets(client: ClientBase, worksheets: Worksheet[]): Promise<ImportResult> {
+  const schema = await loadSchema(client);
+  const storedBooks = await loadBooks(client);
+  const { rows, notices } = readBookRows(worksheets, schema.columns);
+  const plannedBooks = planImport(rows, storedBooks, schema);
+  const errors = locateProblems(rows.filter((row) => row.isInExport)).filter(isCellProblem);
+  if (errors.length > 0) throw new EditorError({ code: 'sheet.invalid-rows', details: { problems: errors } });
+
+  const books = plannedBooks.filter(({ storedBook, changes }) => !storedBook || changes.length > 0);
+  const newAuthors = books.flatMap(({ book, storedBook }) =>
+    book.author === storedBook?.author ? [] : book.author,
+  );
+  const storedAuthors = storedBooks.map(({ author }) => author);
+  const findGaps = createGapFinder(schema.dictionary.tags);
+  return {
+    books: books.map((planned) => ({ ...planned, ...findGaps(planned.book) })),
+    unchangedCount: plannedBooks.length - books.length,
+    rowProblems: locateProblems(rows),
+    notices: [...notices, ...findAuthorProblems(newAuthors, storedAuthors)],
+  };
+}
+
 /** Without `apply`, only reads, and so blocks nobody. */
 export async function importBooks(
   client: ClientBase,
@@ -83,48 +113,17 @@ export async function importBooks(
   { apply }: { apply: boolean },
 ): Promise<ImportResult> {
   const worksheets = await readWorksheets(filePath);
-  const { catalog, ...result } = await (apply ? runTransaction : readSnapshot)(client, async () => {
+  const result = await (apply ? runTransaction : readSnapshot)(client, async () => {
     // Blocks other writers, but not readers, between comparing a book and writing it.
     if (apply) await client.query('LOCK books, quotes IN SHARE ROW EXCLUSIVE MODE');
-    const schema = await loadSchema(client);
-    const storedBooks = await loadBooks(client);
-    const { rows, notices } = readBookRows(worksheets, schema.columns);
-    const plannedBooks = planImport(rows, storedBooks, schema);
-    const errors = locateProblems(rows.filter((row) => row.isInExport)).filter(isCellProblem);
-    if (errors.length > 0)
-      throw new EditorError({ code: 'sheet.invalid-rows', details: { problems: errors } });
-
-    const books = plannedBooks.filter(({ storedBook, changes }) => !storedBook || changes.length > 0);
-    const draftCatalog = books.some(({ book }) => book.published)
-      ? await readDraftCatalog(client)
-      : undefined;
-    if (apply) await saveBooks(client, books);
-
-    const newAuthors = books.flatMap(({ book, storedBook }) =>
-      book.author === storedBook?.author ? [] : book.author,
-    );
-    const findGaps = createGapFinder(schema.dictionary.tags);
-    return {
-      catalog: draftCatalog,
-      books: books.map((planned) => ({ ...planned, ...findGaps(planned.book) })),
-      unchangedCount: plannedBooks.length - books.length,
-      rowProblems: locateProblems(rows),
-      notices: [
-        ...notices,
-        ...findAuthorProblems(
-          newAuthors,
-          storedBooks.map(({ author }) => author),
-        ),
-      ],
-    };
+    const plan = await planWorksheets(client, worksheets);
+    if (apply) await saveBooks(client, plan.books);
+    return plan;
   });
-  // After the transaction, because simulating the quiz takes seconds.
+
+  const simulatedIds = result.books.filter(needsReach).map(({ book }) => book.id);
+  if (simulatedIds.length === 0) return result;
   const books = result.books.map(({ book }) => book);
-  const reach = catalog
-    ? listBookReach(
-        overlayBooks(catalog, books),
-        books.map(({ id }) => id),
-      )
-    : [];
-  return { ...result, notices: [...result.notices, ...reach] };
+  const catalog = overlayBooks(await readDraftCatalog(client), books);
+  return { ...result, notices: [...result.notices, ...listBookReach(catalog, simulatedIds)] };
 }

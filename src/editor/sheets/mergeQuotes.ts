@@ -23,6 +23,7 @@ export type QuoteFault =
 
 declare module '../problems' {
   interface ProblemDetails {
+    'row.missing-quote': undefined;
     'cell.quote': { fault: QuoteFault; themeTitles: string[] };
   }
 }
@@ -114,6 +115,7 @@ function mergeGroup(
     hashes.text !== undefined && !groups.some(({ text = '' }) => matchesHash(text, hashes.text));
   const erasedQuote = isOldTextGone ? exportedQuote : undefined;
   const text = clearPlaceholder(editedCells.text);
+  if (!text && isOldTextGone && !erasedQuote) report({ code: 'row.missing-quote' });
   if (!text) return { erasedQuote };
 
   const originHashes = baseGroups.find((group) => matchesHash(text, group.text));

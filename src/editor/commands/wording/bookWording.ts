@@ -52,6 +52,11 @@ export const bookWording: Wording<'book'> = {
         : 'Её темам, финалу и возрасту не подходит ни один путь.',
       describeGaps(gaps),
     ),
+  'book.unpublishable': ({ book, ...gaps }) =>
+    joinDetails(
+      `${formatBookName(book)}: не даст опубликовать каталог, исправьте её или снимите.`,
+      describeGaps(gaps),
+    ),
   'book.not-simulated': ({ bookCount }) =>
     `Для остальных книг (${bookCount}) пути не считались. Те, что никому не достаются, перечислит команда report.`,
   'book.author-spellings': ({ spellings }) =>

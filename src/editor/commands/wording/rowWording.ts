@@ -9,6 +9,7 @@ import type { CellDifference } from '../../sheets/mergeCells';
 import type { QuoteFault } from '../../sheets/mergeQuotes';
 
 const MAX_OUTDATED_CELL_COUNT = 10;
+const MAX_UNKNOWN_TAG_COUNT = 40;
 
 const QUOTE_FAULTS: Record<QuoteFault, string> = {
   'no-kind': 'укажите вид цитаты: «дословная», «пересказ» или «чем зацепит»',
@@ -52,7 +53,7 @@ export const rowWording: Wording<'cell' | 'row'> = {
   'cell.several-genres': () => 'жанр у книги один, выберите главный',
   'cell.age-order': ({ minAge, maxAge }) => `${maxAge} меньше нижней границы ${minAge}`,
   'cell.quote': ({ fault, themeTitles }) =>
-    `цитата не записана: ${QUOTE_FAULTS[fault]}` +
+    `не записано, ${QUOTE_FAULTS[fault]}` +
     (fault === 'no-theme' && themeTitles.length > 0 ? `. Темы книги: ${themeTitles.join('; ')}` : ''),
   'cell.conflict': ({ fileText, storedText }) =>
     `после выгрузки значение изменили в базе, теперь там ${formatExcerpt(storedText, fileText)}. Сделайте новую выгрузку`,
@@ -72,6 +73,7 @@ export const rowWording: Wording<'cell' | 'row'> = {
   'row.outdated': describeDifference,
   'row.unseen-text': () =>
     'подпись не записана: в базе не тот текст, что в файле. Проверьте книгу по новой выгрузке',
+  'row.missing-quote': () => 'стёртого текста в базе уже нет: после выгрузки цитату удалили или переписали',
   'row.retired-tag': ({ name }) => `тега «${name}» больше нет в словаре, он пропущен`,
   'row.own-wording': ({ wording, nearestTitle }) =>
     `«${wording}» записано вашими словами, а подбор учитывает только словарные${suggestTag(nearestTitle)}`,
@@ -103,11 +105,17 @@ function describeGroups(problems: LocatedProblem[]): string[] {
 
 export function describeRowProblems(problems: LocatedProblem[]): string[] {
   const [outdatedCells, otherProblems] = partition(problems, ({ code }) => code === 'row.outdated');
-  const lines = Object.values(groupBy(otherProblems, ({ code }) => code)).flatMap(describeGroups);
-  const hasCode = (code: LocatedProblem['code']) => problems.some((problem) => problem.code === code);
-  if (hasCode('cell.unknown-tag')) lines.push('Словарь тегов есть в выгрузке .xlsx, на листе «Теги».');
-  if (hasCode('row.kept'))
-    lines.push('Строка без метки выгрузки заполняет только пустое. Заполненное правят в выгрузке.');
+  const lines = Object.entries(groupBy(otherProblems, ({ code }) => code)).flatMap(([code, group]) => {
+    const groupLines = describeGroups(group);
+    if (code === 'row.kept')
+      return [
+        ...groupLines,
+        'Строка без метки выгрузки заполняет только пустое. Заполненное правят в выгрузке.',
+      ];
+    if (code !== 'cell.unknown-tag') return groupLines;
+    const summary = `Незнакомых тегов всего: ${groupLines.length}. Словарь есть в выгрузке .xlsx, на листе «Теги».`;
+    return [...groupLines.slice(0, MAX_UNKNOWN_TAG_COUNT), summary];
+  });
   if (outdatedCells.length === 0) return lines;
   return [
     ...lines,
