@@ -14,7 +14,6 @@ import { mergeExportedRow, mergeListedRow, mergeNewRow, type MergedRow, type She
 declare module '../problems' {
   interface ProblemDetails {
     'cell.damaged-fingerprint': undefined;
-    'cell.unknown-id': undefined;
     'cell.foreign-id': { book: BookName };
     'cell.ambiguous-name': { books: BookName[] };
     'row.repeated': { firstRow: Pick<BookRow, 'sheetName' | 'number'> };
@@ -47,7 +46,7 @@ function matchRow(row: BookRow, matcher: BookMatcher, booksById: Map<string, Edi
     return { book: books[0], hasOwnFingerprint: hasExportedName };
   }
   const book = booksById.get(id.toLowerCase());
-  if (!book) return { problem: { code: 'cell.unknown-id', header: ID_HEADER } };
+  if (!book) return { problem: { code: 'row.skipped', details: { reason: 'deleted' } } };
   if (!hasExportedName && matcher.isAnotherBook(book, { author, title })) {
     return { problem: { code: 'cell.foreign-id', details: { book }, header: ID_HEADER } };
   }

@@ -25,7 +25,7 @@ declare module '../problems' {
     'sheet.skipped': { sheetName: string | undefined; isHidden: boolean };
     'sheet.ignored-columns': { sheetName: string | undefined; headers: string[] };
     'cell.unreadable': { reason: 'date' | 'too-long' | 'formula-error' };
-    'row.skipped': { reason: 'no-author' | 'no-title' | 'total' | 'hidden' };
+    'row.skipped': { reason: 'no-author' | 'no-title' | 'total' | 'hidden' | 'deleted' };
   }
 }
 

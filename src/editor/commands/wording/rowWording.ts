@@ -32,6 +32,7 @@ const SKIP_REASONS = {
   'no-title': 'нет названия',
   total: 'это итог, а не книга',
   hidden: 'строка скрыта',
+  deleted: 'этой книги больше нет в базе. Чтобы добавить её заново, очистите id и метку выгрузки',
 };
 
 function describeDifference({ fileText, storedText }: CellDifference): string {
@@ -58,8 +59,6 @@ export const rowWording: Wording<'cell' | 'row'> = {
   'cell.conflict': ({ fileText, storedText }) =>
     `после выгрузки значение изменили в базе, теперь там ${formatExcerpt(storedText, fileText)}. Сделайте новую выгрузку`,
   'cell.damaged-fingerprint': () => 'метка повреждена. Сделайте новую выгрузку и перенесите правки в неё',
-  'cell.unknown-id': () =>
-    'книги с таким id нет в базе. Чтобы добавить её как новую, очистите id и метку выгрузки',
   'cell.foreign-id': ({ book }) =>
     `это id другой книги (${formatBookName(book)}). Для новой книги очистите ячейку`,
   'cell.ambiguous-name': ({ books }) =>
