@@ -1,5 +1,12 @@
 import { createBookFilter, passesFilter } from '../../domain/bookFilter';
-import { isVerbatim, MAX_READER_AGE, READER_AGES, type Book, type Quote } from '../../domain/catalog';
+import {
+  isVerbatim,
+  MAX_QUOTE_LENGTH,
+  MAX_READER_AGE,
+  READER_AGES,
+  type Book,
+  type Quote,
+} from '../../domain/catalog';
 import { getBookLabels, getBookProfile, type CatalogIndex } from '../../domain/catalogIndex';
 import { getMainThemeTag, NO_NOTES_TAG } from '../../domain/tags';
 import { quoteText } from '../../domain/text';
@@ -57,7 +64,7 @@ function describeOffers(index: CatalogIndex, book: Book): string[] {
       problem.tags.some((tag) => book.tags.includes(getMainThemeTag(tag))) ? 'главная тема' : 'побочная тема',
       ...(problem.sensitive ? ['читатель может переживать это сам'] : []),
     ];
-    return minAge ? `• ${quoteText(problem.title)}: ${problem.body} (${remarks.join('; ')})` : [];
+    return minAge ? `• ${quoteText(problem.title)}: ${problem.body}\n   ${remarks.join(', ')}` : [];
   });
 }
 
@@ -95,8 +102,11 @@ export function listBookRows(index: CatalogIndex, book: Book, quotes: Quote[]): 
     },
     { label: 'Предлагаем тем, кто выбрал', text: describeOffers(index, book).join('\n') || 'Пока никому' },
     { label: 'Ваше решение ▾', field: 'verdict', choices: VERDICT.choices },
-    { label: 'Замечание\nдля редактора', field: 'comment' },
-    { label: 'Цитата из книги, слово в слово\n(по желанию)', field: 'quote' },
+    {
+      label: 'Замечание для редактора:\nчто неверно, что пропущено,\nкому книгу давать не стоит',
+      field: 'comment',
+    },
+    { label: `Цитата из книги, слово в слово\n(по желанию,\nдо ${MAX_QUOTE_LENGTH} знаков)`, field: 'quote' },
     { label: 'Её тема ▾', field: 'theme', choices: listTitles(book.tags, 'problem') },
     { label: 'Издательство, год, переводчик', field: 'edition' },
     { label: 'Страница', field: 'page' },

@@ -3,7 +3,7 @@ import { createCatalogIndex } from '../../domain/catalogIndex';
 import { formatBookName } from '../../domain/text';
 import { hashText } from '../sheets/fingerprint';
 import { cleanCellText } from '../sheets/worksheet';
-import { createFill, TEXT_STYLE, toCellValue, writeXlsx } from '../sheets/writeXlsx';
+import { createFill, estimateRowHeight, TEXT_STYLE, toCellValue, writeXlsx } from '../sheets/writeXlsx';
 import type { ReviewQueue } from './reviewQueue';
 import type { Reviewer } from './reviews';
 import { formatRowKey } from './workbookFormat';
@@ -12,7 +12,6 @@ import { listBookRows, listIntroRows, WORKBOOK_TITLE, type FormRow } from './wor
 const RULE = { style: 'thin', color: { argb: 'FFD0D0D0' } } as const;
 const VALUE_STYLE: Partial<Style> = {
   ...TEXT_STYLE,
-  font: { name: 'Calibri', size: 12 },
   border: { bottom: RULE },
 };
 const LABEL_STYLE: Partial<Style> = {
@@ -26,6 +25,8 @@ const HEADING_STYLE: Partial<Style> = {
   alignment: { vertical: 'middle', shrinkToFit: true },
 };
 const HEADING_HEIGHT = 28;
+const LABEL_WIDTH = 36;
+const VALUE_WIDTH = 100;
 
 export function writeReviewWorkbook(
   filePath: string,
@@ -38,7 +39,7 @@ export function writeReviewWorkbook(
       views: [{ showGridLines: false }],
       pageSetup: { fitToPage: true, fitToHeight: 0 },
     });
-    sheet.columns = [{ hidden: true }, { width: 32 }, { width: 105 }];
+    sheet.columns = [{ hidden: true }, { width: LABEL_WIDTH }, { width: VALUE_WIDTH }];
 
     function addSection(heading: string, rows: FormRow[], bookId = '', textHash = ''): void {
       const headingRow = sheet.addRow([null, toCellValue(heading)]);
@@ -49,6 +50,10 @@ export function writeReviewWorkbook(
         const cellText = cleanCellText(text);
         const key = formatRowKey({ field: field ?? 'text', bookId, textHash, cellHash: hashText(cellText) });
         const row = sheet.addRow([key, label, toCellValue(cellText)]);
+        row.height = estimateRowHeight([
+          { text: label, width: LABEL_WIDTH },
+          { text: cellText, width: VALUE_WIDTH },
+        ]);
         row.getCell(2).style = LABEL_STYLE;
         row.getCell(3).style = field ? INPUT_STYLE : VALUE_STYLE;
         if (choices.length > 0) sheet.dataValidations.add(row.getCell(3).address, createDropDown(choices));

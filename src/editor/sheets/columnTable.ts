@@ -35,12 +35,21 @@ export const BOOK_FIELDS: FieldTable<
   Omit<EditableBook, 'id' | 'genre' | 'tags' | 'content_notes' | 'quotes'>
 > = {
   author: {
-    headers: ['Автор', 'Авторы', 'Автор книги', 'ФИО автора', 'Писатель', 'Author', 'Authors'],
+    headers: ['Автор', 'Авторы', 'ФИО автора', 'Писатель', 'Author', 'Authors'],
     width: 22,
     type: types.NAME,
   },
   title: {
-    headers: ['Название', 'Заглавие', 'Наименование', 'Произведение', 'Книга', 'Title', 'Book title'],
+    headers: [
+      'Название',
+      'Название издания',
+      'Заглавие',
+      'Наименование',
+      'Произведение',
+      'Книга',
+      'Title',
+      'Book title',
+    ],
     width: 28,
     type: types.TITLE,
   },
@@ -51,7 +60,7 @@ export const BOOK_FIELDS: FieldTable<
   },
   reviewed_by: { headers: ['Проверил', 'Проверила', 'Кто проверил'], width: 18, type: types.REVIEWER },
   year: {
-    headers: ['Год', 'Год публикации', 'Год выпуска', 'Original publication year', 'Year', 'Year published'],
+    headers: ['Год', 'Год публикации', 'Год издания', 'Год выпуска', 'Original publication year', 'Year'],
     width: 8,
     type: types.YEAR,
   },

@@ -11,7 +11,14 @@ import { formatFingerprint } from './fingerprint';
 import { MAX_ROW_COUNT } from './limits';
 import { loadTagDictionary, type TagDictionary } from './TagDictionary';
 import { getFileFormat, SHEET_FORMATS, TAGS_SHEET_NAME } from './worksheet';
-import { createFill, TEXT_STYLE, toCellValue, writeXlsx, type WorkbookWriter } from './writeXlsx';
+import {
+  createFill,
+  estimateRowHeight,
+  TEXT_STYLE,
+  toCellValue,
+  writeXlsx,
+  type WorkbookWriter,
+} from './writeXlsx';
 
 const BATCH_SIZE = 100;
 
@@ -86,11 +93,20 @@ async function addTable<Item>(
     if (choices.length > 0)
       sheet.dataValidations.add(`${letter}2:${letter}${MAX_ROW_COUNT}`, createDropDown(choices));
   });
-  sheet.addRow(table.columns.map(({ header }) => header)).eachCell((cell) => {
+  function addRow(texts: string[]) {
+    const row = sheet.addRow(texts.map(toCellValue));
+    row.height = estimateRowHeight(
+      table.columns.flatMap(({ width, isTechnical }, index) =>
+        isTechnical ? [] : { text: texts[index] ?? '', width },
+      ),
+    );
+    return row;
+  }
+  addRow(table.columns.map(({ header }) => header)).eachCell((cell) => {
     cell.style = { ...TEXT_STYLE, font: { ...TEXT_STYLE.font, bold: true }, fill: createFill('EEEEEE') };
   });
   for (const items of chunk(table.items, BATCH_SIZE)) {
-    for (const item of items) sheet.addRow(table.formatRow(item).map(toCellValue)).commit();
+    for (const item of items) addRow(table.formatRow(item)).commit();
     // Lets the compressor drain the rows, which would otherwise pile up in memory.
     await setImmediate();
   }

@@ -19,7 +19,7 @@ export interface ColumnTarget {
 
 type NamedColumn = Pick<Columns['book'][number], 'key' | 'headers'>;
 
-/** Returns a function that finds a header's column. «Автор (ФИО)» and «Год издания» are «Автор» and «Год» too. */
+/** Returns a function that finds a header's column. «Автор (ФИО)» and «Автор книги» are «Автор» too. */
 function createTargetFinder(columns: NamedColumn[]): (header: string) => ColumnTarget | undefined {
   const entries = columns.flatMap(({ key, headers }) =>
     headers.map((header, rank) => [getMatchKey(header), { key, rank }] as const),
@@ -27,7 +27,7 @@ function createTargetFinder(columns: NamedColumn[]): (header: string) => ColumnT
   const targets = new Map(entries.toSorted(([, left], [, right]) => right.rank - left.rank));
   return (header) => {
     const plainKey = getMatchKey(header.replace(/\(.*\)/s, '')).replace(
-      / (книги|издания|произведения)$|( на книгу)$/,
+      / (книги|произведения|на книгу)$/,
       '',
     );
     const plainTarget = targets.get(plainKey);

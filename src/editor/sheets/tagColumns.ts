@@ -92,7 +92,7 @@ export function createFacetColumn({ id, title }: Facet, dictionary: TagDictionar
   return {
     key: getFacetKey(id),
     headers: [title, ...(FACET_SYNONYMS[id] ?? [])],
-    width: 22,
+    width: id === 'note' ? 40 : 24,
     choices: dictionary.listNames(id),
     ...createConversion(id, dictionary),
   };

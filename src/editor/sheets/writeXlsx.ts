@@ -1,5 +1,6 @@
 import { PassThrough } from 'node:stream';
 import { buffer } from 'node:stream/consumers';
+import { sumBy } from 'es-toolkit';
 import ExcelJS, { type DataValidation, type Style, type Workbook } from 'exceljs';
 import { writeFileAtomically } from '../files/writeFileAtomically';
 import { CHOICES_SHEET_NAME } from './worksheet';
@@ -18,11 +19,25 @@ export const TEXT_STYLE: Partial<Style> = {
   alignment: { wrapText: true, vertical: 'top' },
 };
 
+const LINE_HEIGHT = 15.5;
+/** Excel's own limit. */
+const MAX_ROW_HEIGHT = 409;
+/** The characters that wrapping at a space leaves unused on a line. */
+const WRAP_ALLOWANCE = 4;
+
 export interface WorkbookWriter {
   /** Streams its rows: each worksheet must be committed before the next one gets any. */
   workbook: Workbook;
   /** Returns a drop-down list. Other text is allowed, because a cell may hold several tags. */
   createDropDown: (choices: string[]) => DataValidation;
+}
+
+/** In points. A row that ExcelJS wrote does not grow to fit its text when the file is opened. */
+export function estimateRowHeight(cells: { text: string; width: number }[]): number {
+  const lineCounts = cells.map(({ text, width }) =>
+    sumBy(text.split('\n'), (line) => Math.ceil(line.length / (width - WRAP_ALLOWANCE)) || 1),
+  );
+  return Math.min((Math.max(...lineCounts) + 0.3) * LINE_HEIGHT, MAX_ROW_HEIGHT);
 }
 
 export function createFill(rgb: string): Style['fill'] {
