@@ -7,7 +7,7 @@ import { writeCoverImage } from './support/coverImage';
 
 test.use({ collection: 'synthetic' });
 
-const SERVER_PATH = /^\/(catalog\/(meta|manifest|[a-z_]+\?offset=\d+&limit=\d+)|covers\/[\da-f]{32}\.png)$/;
+const SERVER_PATH = /^\/(catalog\/(meta|manifest|[a-z_]+\?offset=\d+)|covers\/[\da-f]{32}\.png)$/;
 // The preview's page and bundle correspond to the installed app.
 const PREVIEW_PATH = /^(\?fontScale=1&server=[^&]+|assets\/[\w.-]+)$/;
 const BROWSER_HEADER_NAME =
@@ -42,7 +42,7 @@ async function recordRequests(app, { ageLabel, choices }) {
   await app.leaveResultForTab('Мои книги');
   await app.screen.getByRole('searchbox').fill(ageLabel);
   await app.selectTab('История');
-  await app.relaunchAndSync();
+  await Promise.all([app.page.waitForResponse('**/catalog/meta'), app.openHome()]);
   await app.tapButton('О приложении');
 
   const serverRequests = await Promise.all(
@@ -50,7 +50,8 @@ async function recordRequests(app, { ageLabel, choices }) {
       .filter((request) => !PREVIEW_PATH.test(request.url().replace(process.env.PREVIEW_URL, '')))
       .map(async (request) => ({
         method: request.method(),
-        url: request.url(),
+        // The page size follows the speed of the link.
+        url: request.url().replace(/&limit=\d+$/, ''),
         body: request.postData(),
         headers: await request.allHeaders(),
       })),

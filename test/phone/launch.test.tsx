@@ -93,6 +93,15 @@ describe('pull-to-refresh', () => {
   });
 });
 
+test('the app syncs when it becomes active after an hour', async () => {
+  const { ports, setAppState } = await launchPhoneApp();
+  const getMeta = jest.spyOn(ports.catalogSource, 'getMeta');
+  await runAndSettle(() => setAppState('background'));
+  jest.setSystemTime(Date.now() + 60 * 60_000);
+  await runAndSettle(() => setAppState('active'));
+  expect(getMeta).toHaveBeenCalledTimes(1);
+});
+
 describe('a corrupt database', () => {
   /** Saves a book, overwrites the root page of `tableName` and relaunches. */
   async function relaunchWithCorruptTable(tableName) {

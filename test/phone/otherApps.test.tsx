@@ -1,14 +1,8 @@
-import {
-  launchPhoneApp,
-  queryControls,
-  readTitle,
-  takeQuiz,
-  tapControl,
-} from '../support/phoneApp';
+import { launchPhoneApp, queryControls, readTitle, takeQuiz, tapControl } from '../support/phoneApp';
 import { Linking, Share } from 'react-native';
 import { strings } from '../../src/app/strings';
 import { openUrl, shareText } from '../../src/phone/otherApps';
-import { readSnackbars } from '../support/phoneReaders';
+import { enterGuestMode, readSnackbars } from '../support/phoneReaders';
 
 const HELPLINE_NUMBER = '8-800-2000-122';
 
@@ -94,6 +88,14 @@ describe('the error log', () => {
     const [{ message }] = Share.share.mock.lastCall;
     expect(message).toContain('no such function: missing_function');
     expect(message).not.toMatch(/[а-я]|problem_1|0000-4000/);
+  });
+
+  test('is not offered to a guest', async () => {
+    await openAboutAfterFailedSave();
+    await tapControl('Назад');
+    await enterGuestMode();
+    await tapControl('О приложении');
+    expect(queryControls('Отправить журнал ошибок')).toHaveLength(0);
   });
 
   test("is erased with the reader's data", async () => {

@@ -1,5 +1,6 @@
 import { useQuery } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
+import { useStore } from 'zustand';
 import { PRIVACY_POLICY_PATH } from '../../domain/links';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
@@ -35,7 +36,9 @@ function Section({ emblem, title, body, children }: SectionProps) {
 }
 
 function SupportLinks() {
-  const { errorLog, external, serverUrl } = useApp();
+  const { errorLog, external, guest, serverUrl } = useApp();
+  // The share sheet lists the owner's contacts.
+  const canShareLog = useStore(guest.store, (state) => !state.isGuest);
   const { data: logEntries = [] } = useQuery(errorLog.entriesQuery);
   const { about } = strings;
   return (
@@ -46,7 +49,7 @@ function SupportLinks() {
         description={about.privacyPolicyHint}
         onPress={() => external.openLink(serverUrl + PRIVACY_POLICY_PATH)}
       />
-      {logEntries.length > 0 && (
+      {canShareLog && logEntries.length > 0 && (
         <LinkRow
           icon="share"
           title={about.errorLog}

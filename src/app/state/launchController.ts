@@ -67,6 +67,11 @@ export function createLaunchController(
     store.setState({ isLaunchScreenOpen: true, status });
   }
 
+  function showStorageFailure(event: string, error: unknown): void {
+    showLaunchScreen(classifyFailure(error) === 'storageFull' ? 'storageFull' : 'storageFailed');
+    logError(event, error);
+  }
+
   function remountScreens(): void {
     if (store.getState().isLaunchScreenOpen) navigator.showLaunch();
     else navigator.showTabs();
@@ -87,7 +92,10 @@ export function createLaunchController(
       const outcome = await runSync((progress) =>
         store.setState({ percent: progress === null ? null : Math.floor(progress * 100) }),
       );
-      if ('error' in outcome) return showLaunchScreen(outcome.status);
+      if ('error' in outcome) {
+        showLaunchScreen(outcome.status);
+        return;
+      }
       await restoreGuestMode();
       showHome();
     } finally {
@@ -119,8 +127,7 @@ export function createLaunchController(
       if (await getActiveCatalog(database)) await openCachedCatalog();
       else await downloadFirstCatalog();
     } catch (error) {
-      showLaunchScreen(classifyFailure(error) === 'storageFull' ? 'storageFull' : 'storageFailed');
-      logError('Launch failed', error);
+      showStorageFailure('Launch failed', error);
     }
   }
 
@@ -148,14 +155,16 @@ export function createLaunchController(
 
   async function repairDatabase(cause: unknown): Promise<void> {
     isCheckingDatabase = true;
+    store.setState({ status: 'loading' });
     try {
       if (await databaseRepair.deleteCorruptDatabase()) {
         await relaunchOnNewDatabase();
         logError('Replaced a corrupt database', cause);
+      } else {
+        store.setState({ status: 'storageFailed' });
       }
     } catch (error) {
-      logError('Database repair failed', error);
-      if (classifyFailure(error) === 'storageFull') showLaunchScreen('storageFull');
+      showStorageFailure('Database repair failed', error);
     }
     isCheckingDatabase = false;
   }
