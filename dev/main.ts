@@ -52,7 +52,7 @@ async function prepareDatabase(databaseUrl: string): Promise<void> {
   }
   await withClient(databaseUrl, migrateDatabase);
   const seedResult = await withClient(databaseUrl, (client) => seedDatabase(client, readStarterCatalog()));
-  if (seedResult.changedRowCount > 0) printSeedResult(seedResult);
+  if (seedResult.changedRowCount > 0 || seedResult.version) printSeedResult(seedResult);
   const missingQuoteCount = await withClient(databaseUrl, countMissingStarterQuotes);
   if (missingQuoteCount > 0) {
     console.log(

@@ -58,13 +58,15 @@ RETURN coalesce(
   column_name
 );
 
--- Replaces the id of a tag, a book or an option with its title.
+-- Replaces the id of a tag, a book, an option or a quote's kind with its title.
 CREATE FUNCTION internal.format_element(column_name text, element text) RETURNS text
 LANGUAGE sql STABLE
 RETURN coalesce(
   CASE
     WHEN column_name IN ('genre', 'tags', 'excluded_tags') THEN
       (SELECT title || CASE facet WHEN 'main_theme' THEN ' (главная тема)' ELSE '' END FROM tags WHERE id = element)
+    WHEN column_name = 'kind' THEN
+      '{"verbatim": "дословная", "retelling": "пересказ", "hook": "чем зацепит"}'::jsonb ->> element
     WHEN column_name = 'similar_book_ids' THEN (SELECT title FROM books WHERE id = element::uuid)
     WHEN column_name LIKE '%option_ids' THEN (SELECT title FROM options WHERE id = element::uuid)
   END,

@@ -105,7 +105,7 @@ RETURN (
   ORDER BY id DESC LIMIT 1
 );
 
--- The fields that a person should see of a change: those that differ, or the text of an added or removed row.
+-- The fields that a person should see of a change: those that differ, or the main ones of an added or removed row.
 CREATE FUNCTION internal.describe_fields(table_name text, old_fields jsonb, new_fields jsonb)
 RETURNS TABLE (field text, title text, old_text text, new_text text)
 LANGUAGE sql STABLE
@@ -115,8 +115,10 @@ BEGIN ATOMIC
     internal.format_value(key, new_fields -> key, old_fields -> key)
   FROM jsonb_each(coalesce(new_fields, old_fields))
   WHERE CASE
-    WHEN old_fields IS NULL OR new_fields IS NULL THEN
-      key IN ('annotation', 'text', 'source', 'body', 'sensitive', 'weights') AND value NOT IN ('null', '""', '{}')
+    WHEN new_fields IS NULL THEN key = 'text'
+    WHEN old_fields IS NULL THEN
+      key IN ('annotation', 'age_min', 'tags', 'content_notes', 'text', 'kind', 'source', 'body', 'sensitive', 'weights')
+        AND value NOT IN ('null', '""', '[]', '{}')
     ELSE value <> coalesce(old_fields -> key, 'null')
   END;
 END;

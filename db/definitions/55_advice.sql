@@ -45,6 +45,8 @@ FROM books, (
   GROUP BY 1, 2
 ) AS facet
 WHERE published AND NOT tags && tag_ids
+  -- The starter collection leaves some labels unknown on purpose. A reviewed book lacks them because it was not updated.
+  AND (reviewed OR id::text NOT IN (SELECT row_id FROM internal.starter_rows WHERE table_name = 'books'))
 UNION ALL
 SELECT 'missing-value', 'quotes', to_jsonb(quote), 'source', 'у дословной цитаты не указан источник'
 FROM internal.published_quotes AS quote

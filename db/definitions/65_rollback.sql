@@ -46,7 +46,7 @@ BEGIN
       ELSE current_fields -> key
     END))
     FROM jsonb_each(target_fields)
-    WHERE value <> current_fields -> key
+    WHERE value IS DISTINCT FROM undone_fields -> key
       -- A review is put back last, once its text is known to be back.
       AND (key <> 'reviewed_by' OR value = 'null');
   ELSIF current_fields ? 'published' THEN

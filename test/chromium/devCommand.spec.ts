@@ -111,6 +111,7 @@ test('without PostgreSQL, a few lines name both settings', async ({ startDev }, 
   expect(exitCode).toBe(1);
   expect(output.trim().split('\n')).toEqual([
     expect.stringContaining('Cannot use PostgreSQL'),
+    expect.stringContaining('ENOENT'),
     expect.stringContaining('DATABASE_URL'),
     expect.stringContaining('CATALOG_SOURCE=fixture'),
   ]);

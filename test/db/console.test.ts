@@ -63,8 +63,10 @@ describe('publish_advice reports without blocking', () => {
     ],
     ['a path without a route', 'DELETE FROM routes', 'путей без маршрута: 81'],
     [
-      'a book whose ending is unknown',
-      "INSERT INTO facets (id, title) VALUES ('outcome', 'Конец'); INSERT INTO tags (id, facet, title) VALUES ('ends_well', 'outcome', 'Хорошо')",
+      'a reviewed book whose ending is unknown',
+      `INSERT INTO facets (id, title) VALUES ('outcome', 'Конец');
+       INSERT INTO tags (id, facet, title) VALUES ('ends_well', 'outcome', 'Хорошо');
+       ${updateBook("reviewed_by = 'Эксперт'")}`,
       '«Книга 1»: не заполнен раздел «Конец»',
     ],
     ['a book that no option leads to', "UPDATE books SET tags = '{topic_1}'", 'тест её не предложит'],

@@ -190,7 +190,8 @@ describe('publishing refuses', () => {
     ],
     [
       'more rows than the app accepts',
-      `INSERT INTO quotes (book_id, text) SELECT ${selectBookId('Книга 1')}, n FROM generate_series(12, ${MAX_TABLE_ROW_COUNT}) AS n`,
+      `ALTER TABLE quotes DISABLE TRIGGER USER;
+       INSERT INTO quotes (book_id, text) SELECT ${selectBookId('Книга 1')}, n FROM generate_series(12, ${MAX_TABLE_ROW_COUNT}) AS n`,
       `quotes — ${MAX_TABLE_ROW_COUNT + 1}`,
     ],
   ])('%s', async (_name, sql, expectedMessage) => {

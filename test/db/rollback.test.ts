@@ -168,6 +168,12 @@ describe.each([
     expect(await listServedTitles()).not.toContain('Книга 2');
   });
 
+  test('stays out of the next release too', async () => {
+    await rollBack();
+    await database.query(PUBLISH_SQL);
+    expect(await listServedTitles()).not.toContain('Книга 2');
+  });
+
   test('returns on request, in the tables too', async () => {
     await rollBack({ returnsWithdrawn: true });
     await database.query(PUBLISH_SQL);

@@ -68,6 +68,19 @@ describe('newer content', () => {
     expect(await seedCatalog()).toMatchObject({ status: 'updated', version: undefined });
   });
 
+  test('is published by a later run, once the pending edit is changed back', async () => {
+    await database.query(updateBook('year = 1999', 'Книга 2'));
+    await seedCatalog();
+    await database.query(updateBook('year = 2000', 'Книга 2'));
+    expect(await seedCatalog()).toMatchObject({ version: 2 });
+  });
+
+  test('stays undone after a rollback', async () => {
+    await seedCatalog();
+    await database.query('SELECT roll_back_catalog()');
+    expect(await seedCatalog()).toMatchObject({ status: 'unchanged' });
+  });
+
   test('keeps an edit of another field', async () => {
     await publishSql(updateBook('year = 1999, published = false'));
     await seedCatalog();

@@ -15,7 +15,7 @@ import { COLLEAGUE_CHOICE_HELP } from './wording/databaseWording';
 
 declare module '../problems' {
   interface ProblemDetails {
-    'catalog.invalid': undefined;
+    'catalog.invalid': { needsConsent: boolean };
     'catalog.needs-consent': undefined;
   }
 }
@@ -46,7 +46,8 @@ async function runCheck(colleaguePolicy: ColleaguePolicy): Promise<void> {
   printProblems('Кому достанутся новые и переразмеченные книги', plan.reach);
   printProblems('Советы, публикации они не мешают', plan.advice);
   printProblems('Публикации мешает', plan.problems);
-  if (plan.problems.length > 0) throw new EditorError({ code: 'catalog.invalid' });
+  if (plan.problems.length > 0)
+    throw new EditorError({ code: 'catalog.invalid', details: { needsConsent: plan.needsConsent } });
   if (plan.needsConsent) console.log(`Ошибок нет.\n${COLLEAGUE_CHOICE_HELP}`);
   else console.log(plan.hasChanges ? 'Ошибок нет, можно публиковать.' : 'Ошибок и изменений нет.');
 }
@@ -59,7 +60,8 @@ async function runPublish(colleaguePolicy: ColleaguePolicy): Promise<void> {
   printProblems('Публикации мешает', result.problems);
   if (result.status === 'published') console.log(`Опубликована версия ${result.version}.`);
   else if (result.status === 'unchanged') console.log('Изменений нет, версия осталась прежней.');
-  else throw new EditorError({ code: `catalog.${result.status}` });
+  else if (result.status === 'needs-consent') throw new EditorError({ code: 'catalog.needs-consent' });
+  else throw new EditorError({ code: 'catalog.invalid', details: { needsConsent: result.needsConsent } });
 }
 
 async function runReissue(): Promise<void> {

@@ -14,7 +14,9 @@ function describeSeedStatus({ status, changedRowCount, version, problems }: Seed
   const summary = `Стартовая коллекция обновлена, записей изменено: ${changedRowCount}.`;
   if (version) return `${summary} Опубликована версия ${version}.`;
   const reason =
-    problems.length > 0 ? 'в каталоге есть ошибки' : 'в базе есть неопубликованные правки редакторов';
+    problems.length > 0
+      ? 'в каталоге есть ошибки'
+      : 'в выпуск попали бы правки редакторов или снятие проверки';
   return `${summary} Она не опубликована: ${reason}. Выполните check, а затем publish.`;
 }
 

@@ -67,7 +67,9 @@ export async function lockCatalog(client: ClientBase): Promise<void> {
 function summarizePendingChanges(client: ClientBase) {
   return queryRow<{ hasChanges: boolean; hasEditorChanges: boolean }>(
     client,
-    `SELECT count(*) > 0 AS "hasChanges", count(*) FILTER (WHERE editors <> '{}') > 0 AS "hasEditorChanges"
+    `SELECT count(*) > 0 AS "hasChanges", count(*) FILTER (
+       WHERE editors <> '{}' OR old_fields -> 'reviewed_by' <> new_fields -> 'reviewed_by'
+     ) > 0 AS "hasEditorChanges"
      FROM internal.changed_rows`,
   );
 }
@@ -83,7 +85,8 @@ export async function publishNextVersion(client: ClientBase, policy: ColleaguePo
 
 /**
  * Publishes starter content and returns the version, unless the release would be unchanged or invalid, or would
- * include an editor's work. The transaction must have called `lockCatalog` and `attributeToStarter`.
+ * include an editor's work or withdraw a review. The transaction must have called `lockCatalog` and
+ * `attributeToStarter`.
  */
 export async function publishUnlessPending(client: ClientBase): Promise<number | undefined> {
   const { hasChanges, hasEditorChanges } = await summarizePendingChanges(client);

@@ -145,13 +145,15 @@ export function seedDatabase(
     const context: SeedContext = { client, catalog, overwrittenBookIds, changedRowCount: 0, notices: [] };
     await mergeCatalog(context);
     const result = { changedRowCount: context.changedRowCount, notices: context.notices, problems: [] };
-    if (context.changedRowCount === 0) return { ...result, status: 'unchanged' };
-
-    await generateRoutes(client);
-    await client.query('ANALYZE tags, options, routes, books, quotes, internal.changes');
+    if (context.changedRowCount > 0) {
+      await generateRoutes(client);
+      await client.query('ANALYZE tags, options, routes, books, quotes, internal.changes');
+    }
     if (isEmpty)
       return { ...result, status: 'created', version: await publishNextVersion(client, 'include') };
+    // An earlier run may have stored content that it could not publish.
     const version = await publishUnlessPending(client);
+    if (context.changedRowCount === 0 && !version) return { ...result, status: 'unchanged' };
     return {
       ...result,
       status: 'updated',

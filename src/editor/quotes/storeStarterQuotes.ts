@@ -45,8 +45,7 @@ export async function storeStarterQuotes(client: ClientBase, works: ResolvedWork
     storedCount += insertedCount;
     if (isReviewed && insertedCount > 0) clearedReviewCount += 1;
   }
-  const isPublished =
-    storedCount > 0 && clearedReviewCount === 0 && (await publishUnlessPending(client)) !== undefined;
+  const isPublished = storedCount > 0 && (await publishUnlessPending(client)) !== undefined;
   return { storedCount, clearedReviewCount, isPublished };
 }
 

@@ -6,7 +6,8 @@ export const COLLEAGUE_CHOICE_HELP =
 
 export const databaseWording: Wording<'catalog' | 'history' | 'refusal' | 'schema' | 'seed'> = {
   'catalog.finding': ({ subject, text }) => `${subject}: ${text}`,
-  'catalog.invalid': () => 'Публиковать нельзя.',
+  'catalog.invalid': ({ needsConsent }) =>
+    `Публиковать нельзя.${needsConsent ? ' Если ошибки только в книгах коллег, их можно отложить: publish --mine' : ''}`,
   'catalog.needs-consent': () =>
     `Каталог не опубликован: в выпуск попали бы правки коллег.\n${COLLEAGUE_CHOICE_HELP}`,
   'history.unknown-revision': ({ number }) =>
