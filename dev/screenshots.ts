@@ -62,6 +62,7 @@ async function writeStrip(fileName: string, screens: Buffer[]): Promise<void> {
 
 async function captureFirstQuiz(app: AppPage): Promise<Buffer[]> {
   await app.tapButton('Найти книгу');
+  await app.waitForStep(1);
   const quiz = await captureScreen(app);
   await app.answerQuiz();
   const result = await captureScreen(app);
@@ -77,9 +78,11 @@ async function captureSecondQuiz(app: AppPage): Promise<Buffer[]> {
   await app.tapButton('Найти книгу');
   await app.chooseOption(1, -2);
   await app.chooseOption(2, -1);
+  await app.waitForStep(3);
   const quiz = await captureScreen(app);
   await app.chooseOption(3);
   await app.chooseOption(4);
+  await app.getResultTitles();
   const result = await captureScreen(app);
   await app.saveCard(0);
   await app.leaveResultForTab('Мои книги');

@@ -76,6 +76,13 @@ describe('a double tap', () => {
     await tapInQuickSuccession('Стереть все', /^Стереть$/);
     expect(readText()).toContain('Стереть все данные?');
   });
+
+  test('on a confirmation does not press the button that appears under it', async () => {
+    await tapControl('О приложении');
+    await tapControl('Стереть все');
+    await tapInQuickSuccession(/^Стереть$/, 'Найти книгу');
+    expect(getControl('О приложении')).toBeOnTheScreen();
+  });
 });
 
 test('quick taps on different books save each of them', async () => {

@@ -63,6 +63,11 @@ describe('the age question of the first quiz', () => {
     expect(readText()).toContain('problem 1 · 12 лет');
   });
 
+  test('asks before Back discards a choice', async () => {
+    await tapControls('hero 1', 'Назад', 'Назад', 'Назад');
+    expect(readText()).toContain('Выйти из теста?');
+  });
+
   test('is not asked again, so a returning reader needs five taps', async () => {
     await answerQuiz();
     await tapControl('На главную');

@@ -7,16 +7,16 @@ const TRANSITION_KEY = 'transition';
 export function createActionRunner(reportFailure: (error: unknown) => void) {
   const runningKeys = new Set<string>();
   const listeners = { start: new Set<() => void>(), success: new Set<() => void>() };
-  let lastTap = { key: '', time: 0 };
+  const startTimeByKey = new Map<string, number>();
 
   function isSecondTap(key: string): boolean {
     // The absolute value, because the device clock can jump back.
-    return key === lastTap.key && Math.abs(Date.now() - lastTap.time) < DOUBLE_TAP_INTERVAL_MS;
+    return Math.abs(Date.now() - (startTimeByKey.get(key) ?? -Infinity)) < DOUBLE_TAP_INTERVAL_MS;
   }
 
   async function executeAction(key: string, action: () => unknown): Promise<void> {
     runningKeys.add(key);
-    lastTap = { key, time: Date.now() };
+    startTimeByKey.set(key, Date.now());
     listeners.start.forEach((listener) => listener());
     try {
       await action();

@@ -34,8 +34,15 @@ export async function findContinuations(
   const { index } = catalog;
   const request = await buildRequest(reader, await resolvePath(reader, catalog, createNextDraft(result)));
   const { age, choices, tastes } = request;
+  // Ratings only have to exclude their books here, which skips the costly scoring of likeness.
+  const unratedRequest = {
+    ...request,
+    likedBookIds: [],
+    dislikedBookIds: [],
+    shownBookIds: [...request.shownBookIds, ...request.likedBookIds, ...request.dislikedBookIds],
+  };
   const hasBooks = (changes: Partial<RecommendationRequest>) =>
-    !rankBooks(index, { ...request, ...changes }).next().done;
+    !rankBooks(index, { ...unratedRequest, ...changes }).next().done;
   if (hasBooks({})) return null;
 
   async function filterCards(options: Option[]): Promise<Option[]> {

@@ -45,13 +45,7 @@ function memoizeLoader<Value>(load: () => Promise<Value>): () => Promise<Value> 
     }));
 }
 
-async function buildIndex(database: Database, catalogId: number, baseIndex: CatalogIndex) {
-  const index: CatalogIndex = {
-    ...baseIndex,
-    knownTitlesById: new Map(),
-    booksById: new Map(),
-    booksByTag: new Map(),
-  };
+async function fillIndex(database: Database, catalogId: number, index: CatalogIndex): Promise<CatalogIndex> {
   // Each row of book_profiles is a batch already.
   await readCatalogBatches(database, 'book_profiles', catalogId, 1, (rows) =>
     addBooksToIndex(index, rows.flat()),
@@ -72,19 +66,19 @@ export function createCatalogCache(database: Database): CatalogCache {
   let loadedCatalog: LoadedCatalog | undefined;
 
   async function loadCatalog(transaction: SqlExecutor, id: number): Promise<LoadedCatalog> {
-    const baseIndex = createCatalogIndex({
+    const baseTables = {
       steps: await listCatalogRows(transaction, 'steps', id),
       options: await listCatalogRows(transaction, 'options', id),
       wishes: await listCatalogRows(transaction, 'wishes', id),
       tags: await listCatalogRows(transaction, 'tags', id),
       books: [],
       known_titles: [],
-    });
-    const loadIndex = memoizeLoader(() => buildIndex(database, id, baseIndex));
+    };
+    const loadIndex = memoizeLoader(() => fillIndex(database, id, createCatalogIndex(baseTables)));
     const loadSearchEntries = memoizeLoader(async () =>
       collectInSlices(iterateSearchEntries(await loadIndex())),
     );
-    return { id, baseIndex, loadIndex, loadSearchEntries };
+    return { id, baseIndex: createCatalogIndex(baseTables), loadIndex, loadSearchEntries };
   }
 
   function loadActiveCatalog(): Promise<LoadedCatalog> {

@@ -9,5 +9,5 @@ export const helplines = {
     { number: '116 111', description: 'В большинстве стран Евросоюза' },
     { number: '112', description: 'Если опасность прямо сейчас' },
   ],
-  formatLine: (phoneNumber: string) => `Если трудно: ${phoneNumber}`,
+  formatLine: (phoneNumber: string, separator: string) => `Если трудно:${separator}${phoneNumber}`,
 } as const;

@@ -17,35 +17,38 @@ export function QuizScreen() {
   const step = index?.steps.find(({ id }) => id === STEP_IDS[stepIndex]);
   if (!index || !step) throw new Error(`The quiz has no step at stepIndex=${stepIndex}`);
 
-  const backButton = (
-    <IconButton icon="back" label={strings.common.back} onPress={() => feedback.runTransition(quiz.goBack)} />
-  );
-  if (ageQuestion === 'open') {
-    return (
-      <Screen topBar={backButton}>
-        <AgePicker selectedAge={age} onSelect={quiz.chooseAge} />
-      </Screen>
-    );
-  }
+  const isAskingAge = ageQuestion === 'open';
   return (
     <Screen
       topBar={
         <>
-          {backButton}
-          <QuizProgress stepNumber={stepIndex + 1} />
-          <IconButton icon="close" label={strings.quiz.close} onPress={quiz.requestQuit} />
+          <IconButton
+            icon="back"
+            label={strings.common.back}
+            onPress={() => feedback.runTransition(quiz.goBack)}
+          />
+          {!isAskingAge && (
+            <>
+              <QuizProgress stepNumber={stepIndex + 1} />
+              <IconButton icon="close" label={strings.quiz.close} onPress={quiz.requestQuit} />
+            </>
+          )}
         </>
       }
     >
-      <QuizStep
-        key={step.id}
-        prompt={step.prompt}
-        earlierChoices={earlierChoices}
-        cards={cards}
-        index={index}
-        age={age ?? MIN_READER_AGE}
-        chosenOptionId={choices[stepIndex]?.id}
-      />
+      {isAskingAge ? (
+        <AgePicker selectedAge={age} onSelect={quiz.chooseAge} />
+      ) : (
+        <QuizStep
+          key={step.id}
+          prompt={step.prompt}
+          earlierChoices={earlierChoices}
+          cards={cards}
+          index={index}
+          age={age ?? MIN_READER_AGE}
+          chosenOptionId={choices[stepIndex]?.id}
+        />
+      )}
       {status === 'confirmingQuit' && (
         <ConfirmDialog
           title={strings.quiz.quitTitle}

@@ -29,7 +29,7 @@ function KeepTastesCheckbox({ tastes, wishes }: { tastes: Tastes; wishes: Wish[]
         {...getCheckableProps('checkbox', isKept)}
         mode={isKept ? 'success' : 'text'}
         icon={isKept ? 'checkedCircle' : 'circle'}
-        label={strings.tastes.keep}
+        label={isKept ? strings.tastes.kept : strings.tastes.keep}
         onPress={() =>
           isKept ? actions.dropTastes(keepableTastes) : actions.keepTastes(keepableTastes, wishes)
         }
