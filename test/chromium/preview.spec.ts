@@ -12,6 +12,8 @@ test('the age, the saved books and the history survive an offline reload', async
   await app.takeQuiz();
   const titles = await app.getResultTitles();
   await app.saveCard(0);
+  await app.tapButton('На главную');
+  await expect(app.getButton('Мои книги')).toContainText('1 книга');
   await setOffline(true);
 
   await page.reload();

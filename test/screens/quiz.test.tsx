@@ -7,7 +7,6 @@ import {
   queryControls,
   readResultTitles,
   readText,
-  readTitle,
   takeQuiz,
   tapControl,
   tapControls,

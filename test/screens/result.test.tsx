@@ -1,7 +1,6 @@
 import {
   findAllByRole,
   getCards,
-  getControl,
   launchPhoneApp,
   queryControls,
   readResultTitles,

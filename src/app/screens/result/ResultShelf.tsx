@@ -8,7 +8,7 @@ import { strings } from '../../strings';
 import { BookCover } from '../../ui/BookCover';
 import { useLayoutMetrics } from '../../ui/layoutMetrics';
 import { SlideIn } from '../../ui/SlideIn';
-import { PRESSED_OPACITY, radii, spacing } from '../../ui/tokens';
+import { PRESSED_OPACITY, radii } from '../../ui/tokens';
 
 const BOARD_HEIGHT = 6;
 
