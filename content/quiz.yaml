@@ -176,11 +176,11 @@
       weights: { real_world: 1.25, long_ago: 2.25, last_century: 1.5 }
       next: [war, injustice_repression, swashbuckling, first_love, time_travel, vocation]
 
-# A side theme scores 2.5 and a main theme 5.
 - step: problem
   prompt: С чем столкнётся герой?
   route_weight: 2.5
   main_theme_weight: 2.5
+  first_choice_weight: 1.5
   is_filter: true
   offers_others: true
   options:

@@ -69,3 +69,9 @@ test.each([
 test('with deaths ruled out, a book with an unknown ending is hidden whatever its notes', () => {
   expect(isShown('note_none', { allows_tragic: true, wishIds: ['no_death'] })).toBe(false);
 });
+
+test('a sensitive topic that the reader typed hides what a sensitive card hides', () => {
+  const books = createBooks('one ends_well note_suicide', 'one ends_well note_none');
+  const favourites = [{ kind: 'topic', id: 'low_mood', name: 'Тоска', sensitive: true }];
+  expect(listRecommendedIds({ books, tags }, { tastes: { wishIds: [], favourites } })).toEqual(['2']);
+});

@@ -1,6 +1,7 @@
-import { MAX_READER_AGE, type Option, type ReaderAge, type Wish } from './catalog';
+import { MAX_READER_AGE, type Option, type ReaderAge } from './catalog';
 import { findBooksByTags, type BookProfile, type CatalogIndex } from './catalogIndex';
 import { SELF_HARM_MENTION_TAG, SELF_HARM_TAGS, TRAGIC_TAG } from './tags';
+import { getChosenWishes, NO_TASTES, type Tastes } from './tastes';
 
 const MIN_AGE_FOR_SELF_HARM_MENTION = 14;
 
@@ -14,12 +15,13 @@ export interface BookFilter {
   requiredFacets: string[];
 }
 
-export function isSensitivePath(choices: Pick<Option, 'sensitive'>[]): boolean {
-  return choices.some((choice) => choice.sensitive);
+export function isSensitivePath(choices: Pick<Option, 'sensitive'>[], tastes = NO_TASTES): boolean {
+  return [...choices, ...tastes.favourites].some(({ sensitive }) => sensitive);
 }
 
-function listUnsafeTags(choices: Option[], age: number): string[] {
-  if (!isSensitivePath(choices)) return choices.some((choice) => choice.allows_tragic) ? [] : [TRAGIC_TAG];
+function listUnsafeTags(choices: Option[], age: number, tastes: Tastes): string[] {
+  if (!isSensitivePath(choices, tastes))
+    return choices.some((choice) => choice.allows_tragic) ? [] : [TRAGIC_TAG];
   const unsafeTags = [TRAGIC_TAG, ...SELF_HARM_TAGS];
   return age < MIN_AGE_FOR_SELF_HARM_MENTION ? [...unsafeTags, SELF_HARM_MENTION_TAG] : unsafeTags;
 }
@@ -34,12 +36,12 @@ export function createBookFilter(
   index: CatalogIndex,
   choices: Option[],
   age: ReaderAge,
-  wishes: Wish[] = [],
+  tastes = NO_TASTES,
 ): BookFilter {
   const maxAgeMin = age === 'adult' ? MAX_READER_AGE : age;
   const excludedTags = [
-    ...listUnsafeTags(choices, maxAgeMin),
-    ...wishes.flatMap((wish) => wish.excluded_tags),
+    ...listUnsafeTags(choices, maxAgeMin, tastes),
+    ...getChosenWishes(index, tastes).flatMap((wish) => wish.excluded_tags),
   ];
   return {
     maxAgeMin,

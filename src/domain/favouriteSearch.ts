@@ -1,6 +1,6 @@
 import { parseAuthors } from './authors';
 import type { BookProfile, CatalogIndex } from './catalogIndex';
-import { isSameFavourite, type Favourite } from './tastes';
+import { createTopicFavourite, isSameFavourite, type Favourite } from './tastes';
 import { getSearchTerms, normalizeText } from './text';
 
 const MAX_SUGGESTION_COUNT = 8;
@@ -41,12 +41,11 @@ function createBookEntries({ id, title, other_titles, author, series }: BookProf
 
 /** Lazily yields every name that a reader can type, so that a phone can collect them between taps. */
 export function* iterateSearchEntries(index: CatalogIndex): Generator<SearchEntry> {
-  for (const { id, title, names } of index.tagsById.values()) {
-    if (!index.booksByTag.has(id)) continue;
+  for (const tag of index.tagsById.values()) {
+    if (tag.names.length === 0 || !index.booksByTag.has(tag.id)) continue;
     // A topic's other names are search words, so it is always displayed under its title.
-    for (const entry of createEntries('topic', id, names)) {
-      yield { ...entry, favourite: { ...entry.favourite, name: title } };
-    }
+    const favourite = createTopicFavourite(index, tag);
+    for (const entry of createEntries('topic', tag.id, tag.names)) yield { ...entry, favourite };
   }
   for (const { id, title, other_titles, kind } of index.knownTitlesById.values()) {
     yield* createEntries('known_title', id, [title, ...other_titles], kind);

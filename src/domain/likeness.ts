@@ -1,4 +1,5 @@
 import type { BookProfile, CatalogIndex } from './catalogIndex';
+import { getFirstChoiceTag, getMainThemeTag } from './tags';
 import type { Favourite } from './tastes';
 import { normalizeText } from './text';
 
@@ -7,6 +8,8 @@ const LIST_POSITION_DECAY = 0.03;
 const MIN_LISTED_LIKENESS = 0.75;
 const REVERSE_LISTED_LIKENESS = 0.65;
 const MAX_TAG_LIKENESS = 0.6;
+const MAIN_THEME_LIKENESS = 0.85;
+const TOPIC_LIKENESS = 0.65;
 
 /** A book of the collection or a known title. */
 interface Work {
@@ -24,6 +27,18 @@ export function findNamedBooks(index: CatalogIndex, { kind, id }: Favourite): Bo
     return findBooks((book) => book.series !== null && normalizeText(book.series) === id);
   const book = kind === 'book' ? index.booksById.get(id) : undefined;
   return book ? [book] : [];
+}
+
+function listWorks(index: CatalogIndex, favourite: Favourite): Work[] {
+  const knownTitle = index.knownTitlesById.get(favourite.id);
+  return knownTitle ? [knownTitle] : findNamedBooks(index, favourite);
+}
+
+/** Returns the books that have a favourite topic, or that are listed as similar to a favourite work. */
+export function findRelatedBooks(index: CatalogIndex, favourite: Favourite): BookProfile[] {
+  if (favourite.kind === 'topic') return index.booksByTag.get(favourite.id) ?? [];
+  const bookIds = listWorks(index, favourite).flatMap((work) => work.similar_book_ids);
+  return bookIds.flatMap((id) => index.booksById.get(id) ?? []);
 }
 
 function createWorkLikeness(index: CatalogIndex, work: Work): (book: BookProfile) => number {
@@ -45,12 +60,20 @@ function createWorkLikeness(index: CatalogIndex, work: Work): (book: BookProfile
   };
 }
 
+function createTopicLikeness(topic: string): (book: BookProfile) => number {
+  const firstChoiceTag = getFirstChoiceTag(topic);
+  const mainThemeTag = getMainThemeTag(topic);
+  return ({ tags, genre }) => {
+    if (genre !== topic && !tags.includes(topic)) return 0;
+    if (tags.includes(firstChoiceTag)) return 1;
+    return tags.includes(mainThemeTag) ? MAIN_THEME_LIKENESS : TOPIC_LIKENESS;
+  };
+}
+
 /** Returns a function that tells how like `favourite` a book is, from 0 to 1. */
 export function createLikeness(index: CatalogIndex, favourite: Favourite): (book: BookProfile) => number {
-  if (favourite.kind === 'topic') return (book) => Number(book.tags.includes(favourite.id));
-  const knownTitle = index.knownTitlesById.get(favourite.id);
-  const works = knownTitle ? [knownTitle] : findNamedBooks(index, favourite);
-  const measures = works.map((work) => createWorkLikeness(index, work));
+  if (favourite.kind === 'topic') return createTopicLikeness(favourite.id);
+  const measures = listWorks(index, favourite).map((work) => createWorkLikeness(index, work));
   return (book) => Math.max(0, ...measures.map((getLikeness) => getLikeness(book)));
 }
 

@@ -1,4 +1,4 @@
-import { createBookFilter, passesFilter } from './bookFilter';
+import { createBookFilter, isSensitivePath, passesFilter } from './bookFilter';
 import { MIN_READER_AGE, STEP_IDS, type Option, type ReaderAge, type StepId } from './catalog';
 import { findBooksByTags, type CatalogIndex } from './catalogIndex';
 import { getSuggestedOptions } from './quiz';
@@ -14,7 +14,12 @@ export interface CardGroup {
 }
 
 /** Tells whether the choices made so far suit the age and leave books by `authorCount` distinct authors. */
-function hasEnoughBooks(index: CatalogIndex, choices: Option[], age: ReaderAge, authorCount = PICK_COUNT) {
+export function hasEnoughBooks(
+  index: CatalogIndex,
+  choices: Option[],
+  age: ReaderAge,
+  authorCount = PICK_COUNT,
+) {
   const filter = createBookFilter(index, choices, age);
   if (choices.some((choice) => (choice.age_min ?? MIN_READER_AGE) > filter.maxAgeMin)) return false;
   const [requiredTags] = filter.requiredTagLists;
@@ -74,9 +79,10 @@ export function getOtherCardGroups(
   }));
 }
 
-/** Returns `choices` with `option` in place of the choice of the same step. */
-export function replaceChoice(choices: Option[], option: Option): Option[] {
-  return choices.map((choice) => (choice.step === option.step ? option : choice));
+/** Puts `option` in place of its step's choice. A sensitive path stays so: the reader's situation is the same. */
+export function switchChoice(choices: Option[], option: Option): Option[] {
+  const sensitive = option.sensitive || isSensitivePath(choices);
+  return choices.map((choice) => (choice.step === option.step ? { ...option, sensitive } : choice));
 }
 
 /**
@@ -94,8 +100,7 @@ export function getNearestProblems(index: CatalogIndex, choices: Option[], age: 
       return { option, similarity: sharedCount / Math.sqrt(books.length || 1) };
     })
     .filter(
-      ({ option, similarity }) =>
-        similarity > 0 && hasEnoughBooks(index, replaceChoice(choices, option), age),
+      ({ option, similarity }) => similarity > 0 && hasEnoughBooks(index, switchChoice(choices, option), age),
     )
     .sort((left, right) => right.similarity - left.similarity)
     .slice(0, NEAREST_PROBLEM_COUNT)

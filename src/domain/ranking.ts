@@ -4,7 +4,7 @@ import type { CatalogIndex } from './catalogIndex';
 import { hashString } from './hash';
 import { findNamedBooks } from './likeness';
 import { createScorer, type Candidate } from './scoring';
-import type { Tastes } from './tastes';
+import { getChosenWishes, type Tastes } from './tastes';
 import { roundScore } from './weights';
 
 const REPEAT_PENALTY = 1.5;
@@ -38,10 +38,9 @@ export interface RecommendationRequest {
 
 /** Lists every book that the reader may be shown, with its score before the repeat penalty. */
 function listCandidates(index: CatalogIndex, request: RecommendationRequest): Candidate[] {
-  const { choices, weights, age, likedBookIds, dislikedBookIds } = request;
-  const { wishIds, favourites } = request.tastes;
-  const wishes = index.wishes.filter((wish) => wishIds.includes(wish.id));
-  const filter = createBookFilter(index, choices, age, wishes);
+  const { choices, weights, age, tastes, likedBookIds, dislikedBookIds } = request;
+  const { favourites } = tastes;
+  const filter = createBookFilter(index, choices, age, tastes);
   const namedBookIds = favourites
     .flatMap((favourite) => findNamedBooks(index, favourite))
     .map(({ id }) => id);
@@ -54,7 +53,7 @@ function listCandidates(index: CatalogIndex, request: RecommendationRequest): Ca
   const scoreBook = createScorer(index, {
     weights,
     age,
-    wishes,
+    wishes: getChosenWishes(index, tastes),
     favourites,
     likedBookIds: likedBookIds.slice(0, WEIGHED_RATING_COUNT),
     dislikedBookIds: dislikedBookIds.slice(0, WEIGHED_RATING_COUNT),

@@ -7,10 +7,17 @@ export const SELF_HARM_MENTION_TAG = 'note_suicide_mention';
 /** The whole list of content notes was checked and none applies. */
 export const NO_NOTES_TAG = 'note_none';
 export const THIS_CENTURY_TAG = 'published_since_2000';
+/** Its tags are the topics that a reader who types them may be living through. */
+export const HARDSHIP_FACET = 'hardship';
 
 /** A book has this tag, beside `theme` itself, when `theme` is one of its main themes. */
 export function getMainThemeTag(theme: string): string {
   return `main_${theme}`;
+}
+
+/** A book has this tag when it is among the first that a librarian would offer for a theme or a topic. */
+export function getFirstChoiceTag(tag: string): string {
+  return `best_${tag}`;
 }
 
 /** Returns the tags that follow from a book's other fields, so that nobody has to keep the two in step. */

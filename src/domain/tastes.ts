@@ -1,4 +1,6 @@
-import type { Wish } from './catalog';
+import type { Tag, Wish } from './catalog';
+import type { CatalogIndex } from './catalogIndex';
+import { HARDSHIP_FACET } from './tags';
 
 /** Something that the reader named in «Похоже на…». */
 export interface Favourite {
@@ -6,6 +8,8 @@ export interface Favourite {
   /** A row id for a book or a known title, a tag id for a topic, and a normalised name otherwise. */
   id: string;
   name: string;
+  /** True for a topic that makes the result as careful as a sensitive card does. */
+  sensitive?: boolean;
 }
 
 /** What the reader adds to the four choices. Ids that the catalog no longer has are ignored. */
@@ -21,11 +25,20 @@ export function isExclusion(wish: Wish): boolean {
   return wish.excluded_tags.length > 0;
 }
 
+export function getChosenWishes(index: CatalogIndex, { wishIds }: Tastes): Wish[] {
+  return index.wishes.filter((wish) => wishIds.includes(wish.id));
+}
+
 export function toggleWish(tastes: Tastes, wish: Wish): Tastes {
   const wishIds = tastes.wishIds.includes(wish.id)
     ? tastes.wishIds.filter((id) => id !== wish.id)
     : [...tastes.wishIds.filter((id) => !wish.opposite_wish_ids.includes(id)), wish.id];
   return { ...tastes, wishIds };
+}
+
+export function createTopicFavourite(index: CatalogIndex, { id, facet, title }: Tag): Favourite {
+  const hasSensitiveCard = index.options.some((option) => option.sensitive && option.tags.includes(id));
+  return { kind: 'topic', id, name: title, sensitive: facet === HARDSHIP_FACET || hasSensitiveCard };
 }
 
 export function isSameFavourite(left: Favourite, right: Favourite): boolean {

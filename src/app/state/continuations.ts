@@ -1,6 +1,6 @@
-import { isSensitivePath } from '../../domain/bookFilter';
+import { findBetterProblems } from '../../domain/betterProblems';
 import type { Option, Wish } from '../../domain/catalog';
-import { getNearestProblems, getStepCards, replaceChoice } from '../../domain/quizCards';
+import { getNearestProblems, getStepCards, switchChoice } from '../../domain/quizCards';
 import { rankBooks, type RecommendationRequest } from '../../domain/ranking';
 import { isExclusion, toggleWish } from '../../domain/tastes';
 import { getWeights } from '../../domain/weights';
@@ -18,11 +18,6 @@ export interface Continuations {
   exclusions: Wish[];
   endings: Option[];
   problems: Option[];
-}
-
-/** A sensitive path stays sensitive after a card is switched, because the reader's situation has not changed. */
-export function switchChoice(choices: Option[], option: Option): Option[] {
-  return replaceChoice(choices, { ...option, sensitive: option.sensitive || isSensitivePath(choices) });
 }
 
 /** Returns null while the result's own path and tastes have more books. */
@@ -68,4 +63,13 @@ export async function findContinuations(
     endings: (await filterCards(endings)).slice(0, MAX_ENDING_COUNT),
     problems: await filterCards(getNearestProblems(index, choices, age)),
   };
+}
+
+export async function listBetterProblems(
+  reader: ReaderExecutor,
+  catalog: IndexedCatalog,
+  result: QuizResult,
+): Promise<Option[]> {
+  const { choices, age, tastes } = await buildRequest(reader, await resolvePath(reader, catalog, result));
+  return findBetterProblems(catalog.index, choices, age, tastes);
 }

@@ -6,7 +6,7 @@ import type { Database } from '../storage/database';
 import { listResults, loadResult, loadStoredResult, type QuizResult } from '../storage/quizResults';
 import { getKeptTastes, getReaderAge } from '../storage/readerData';
 import type { ReaderDatabase } from '../storage/readerDatabase';
-import { findContinuations } from './continuations';
+import { findContinuations, listBetterProblems } from './continuations';
 import { listResultTopics } from './resultTopics';
 import { createSavedBookQueries } from './savedBookQueries';
 
@@ -58,6 +58,12 @@ export function createQueries(
       queryOptions({
         queryKey: ['results', 'continuations', resultId],
         queryFn: () => analyzeResult(resultId, findContinuations),
+        gcTime: 0,
+      }),
+    getBetterProblems: (resultId: string) =>
+      queryOptions({
+        queryKey: ['results', 'betterProblems', resultId],
+        queryFn: () => analyzeResult(resultId, listBetterProblems),
         gcTime: 0,
       }),
     getResultTopics: (resultId: string) =>

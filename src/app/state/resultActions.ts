@@ -1,6 +1,5 @@
 import type { Option, Wish } from '../../domain/catalog';
 import { toggleWish } from '../../domain/tastes';
-import { getWeights } from '../../domain/weights';
 import type { StackRoute } from '../ports';
 import { getRating, setRating } from '../storage/bookRatings';
 import type { IndexedCatalog } from '../storage/catalogCache';
@@ -8,9 +7,8 @@ import { loadResult, saveResult, type QuizResult, type ResultPick } from '../sto
 import type { ReaderExecutor } from '../storage/readerDatabase';
 import { deleteSavedBook, getReadingStatus, saveBook, setReadingStatus } from '../storage/savedBooks';
 import { strings } from '../strings';
-import { switchChoice } from './continuations';
 import type { QueryScope } from './queries';
-import { createNextDraft, rankResult, replacePick, type ResultDraft } from './resultRanking';
+import { createNextDraft, rankResult, replacePick, switchCard, type ResultDraft } from './resultRanking';
 import type { Services } from './services';
 
 /** Why a book leaves a result. `markBook` stores the reason, and returns the function that reverts it. */
@@ -70,10 +68,7 @@ export function createResultActions(services: Services) {
   return {
     showMoreBooks: (result: QuizResult) => showNextSet(result),
     showMoreWithCard: (result: QuizResult, option: Option) =>
-      showNextSet(result, ({ index }) => {
-        const choices = switchChoice(result.choices, option);
-        return { choices, routeId: null, weights: getWeights(index, choices) };
-      }),
+      showNextSet(result, ({ index }) => switchCard(index, result.choices, option)),
     showMoreWithoutExclusions: (result: QuizResult, exclusions: Wish[]) =>
       showNextSet(result, () => ({ tastes: exclusions.reduce(toggleWish, result.tastes) })),
     markPickRead: (resultId: string, pick: ResultPick) =>

@@ -2,6 +2,7 @@ import { v4 as createUuid } from '@lukeed/uuid';
 import { MIN_READER_AGE, type Option } from '../../domain/catalog';
 import type { CatalogIndex } from '../../domain/catalogIndex';
 import { getChoicesKey } from '../../domain/quiz';
+import { switchChoice } from '../../domain/quizCards';
 import type { RecommendationRequest } from '../../domain/ranking';
 import { findReplacement, recommendBooks } from '../../domain/recommend';
 import type { Candidate } from '../../domain/scoring';
@@ -43,6 +44,12 @@ export async function resolvePath(
   if (!hasEveryCard) return { ...draft, choices };
   const [route] = await findCatalogRows(reader, 'routes', [getChoicesKey(choices)], catalogId);
   return { ...draft, choices, routeId: route?.id ?? null, weights: getWeights(index, choices, route) };
+}
+
+/** Returns the fields of a draft that change when `option` replaces one of its choices. */
+export function switchCard(index: CatalogIndex, previousChoices: Option[], option: Option) {
+  const choices = switchChoice(previousChoices, option);
+  return { choices, routeId: null, weights: getWeights(index, choices) };
 }
 
 export async function buildRequest(

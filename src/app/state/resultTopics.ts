@@ -1,5 +1,5 @@
 import { rankBooks } from '../../domain/ranking';
-import type { Favourite } from '../../domain/tastes';
+import { createTopicFavourite, type Favourite } from '../../domain/tastes';
 import type { IndexedCatalog } from '../storage/catalogCache';
 import type { QuizResult } from '../storage/quizResults';
 import type { ReaderExecutor } from '../storage/readerDatabase';
@@ -10,7 +10,7 @@ const MAX_TOPIC_COUNT = 10;
 /** A topic cannot lift a book from far down the ranking into the result. */
 const RANKED_BOOK_COUNT = 30;
 
-/** Lists the searchable topics of the best books on the result's path, most frequent first. */
+/** Lists the searchable topics of the best books that the path does not weigh yet, most frequent first. */
 export async function listResultTopics(
   reader: ReaderExecutor,
   catalog: IndexedCatalog,
@@ -19,11 +19,11 @@ export async function listResultTopics(
   const request = await buildRequest(reader, await resolvePath(reader, catalog, result));
   const candidates = [...rankBooks(catalog.index, request)].slice(0, RANKED_BOOK_COUNT);
   return [...catalog.index.tagsById.values()]
-    .filter((tag) => tag.names.length > 0)
+    .filter((tag) => tag.names.length > 0 && !request.weights[tag.id])
     .map((tag) => ({ tag, bookCount: candidates.filter(({ book }) => book.tags.includes(tag.id)).length }))
     .filter(({ bookCount }) => bookCount > 0)
     .sort((left, right) => right.bookCount - left.bookCount)
-    .map(({ tag }): Favourite => ({ kind: 'topic', id: tag.id, name: tag.title }))
+    .map(({ tag }) => createTopicFavourite(catalog.index, tag))
     .filter((topic) => !hasFavourite(result.tastes, topic))
     .slice(0, MAX_TOPIC_COUNT);
 }

@@ -1,11 +1,12 @@
-import type { Wish } from '../../domain/catalog';
+import type { Option, Wish } from '../../domain/catalog';
 import { toggleFavourite, toggleWish, type Favourite, type Tastes } from '../../domain/tastes';
 import { setRating, type RatedBook, type Rating } from '../storage/bookRatings';
+import type { IndexedCatalog } from '../storage/catalogCache';
 import { loadStoredResult, saveResult } from '../storage/quizResults';
 import { getKeptTastes, updateKeptTastes } from '../storage/readerData';
 import { strings } from '../strings';
 import { hasFavourite, haveCommonTaste, mergeTastes, subtractTastes } from './keptTastes';
-import { rankResult } from './resultRanking';
+import { rankResult, switchCard, type ResultDraft } from './resultRanking';
 import type { Services } from './services';
 
 type TastesUpdate = (tastes: Tastes) => Tastes;
@@ -18,15 +19,17 @@ export function createTasteActions(services: Services) {
     return commitChange(['settings'], (transaction) => updateKeptTastes(transaction, update));
   }
 
-  async function rerankResult(resultId: string, update: TastesUpdate): Promise<void> {
+  async function rerankResult(
+    resultId: string,
+    update: (draft: ResultDraft, catalog: IndexedCatalog) => ResultDraft,
+  ): Promise<void> {
     const result = await commitWithCatalog(['results'], async (transaction, catalog) => {
       // Read inside the transaction, so that two quick taps on different chips both apply.
       const storedResult = await loadStoredResult(transaction, resultId);
       if (!storedResult) return null;
-      const tastes = update(storedResult.tastes);
-      const rankedResult = await rankResult(transaction, catalog, { ...storedResult, tastes });
+      const rankedResult = await rankResult(transaction, catalog, update(storedResult, catalog));
       await saveResult(transaction, rankedResult);
-      const droppedTastes = subtractTastes(storedResult.tastes, tastes);
+      const droppedTastes = subtractTastes(storedResult.tastes, rankedResult.tastes);
       if (haveCommonTaste(droppedTastes, await getKeptTastes(transaction)))
         feedback.showSnackbar(strings.tastes.stillKept);
       return rankedResult;
@@ -36,7 +39,9 @@ export function createTasteActions(services: Services) {
   }
 
   function changeTastes(resultId: string | undefined, update: TastesUpdate): Promise<void> {
-    return resultId === undefined ? changeKeptTastes(update) : rerankResult(resultId, update);
+    return resultId === undefined
+      ? changeKeptTastes(update)
+      : rerankResult(resultId, (draft) => ({ ...draft, tastes: update(draft.tastes) }));
   }
 
   return {
@@ -52,6 +57,14 @@ export function createTasteActions(services: Services) {
         );
         navigator.pop();
       }),
+    /** Moves the result to a problem that has more books for its favourites. */
+    switchProblem: (resultId: string, problem: Option) =>
+      feedback.runTransition(() =>
+        rerankResult(resultId, (draft, { index }) => ({
+          ...draft,
+          ...switchCard(index, draft.choices, problem),
+        })),
+      ),
     /** One key for all tastes, because the next chip moves under the finger. */
     dropTastes: (dropped: Tastes, resultId?: string) =>
       feedback.runAction('tastes', () => changeTastes(resultId, (tastes) => subtractTastes(tastes, dropped))),

@@ -28,6 +28,7 @@ export const tastes = {
   searchHint:
     'Назови любимую книгу, автора, фильм, аниме или игру — или просто тему: драконы, футбол, отчим.',
   resultTopics: 'Или выбери тему',
+  betterProblems: 'Таких книг больше с другим ответом',
   noSuggestions:
     'Такого мы пока не знаем. Попробуй другое название или напиши, о чём это: космос, магия, спорт.',
   loadingSuggestions: 'Ищем…',
@@ -50,6 +51,5 @@ export const tastes = {
     favourite.kind === 'topic'
       ? `Твоя тема: ${quoteText(favourite.name)}`
       : `В том же духе, что ${formatFavouriteName(favourite)}`,
-  formatUnmatchedTopic: (name: string) =>
-    `Темы ${quoteText(name)} в этих книгах нет. Она может найтись с другими ответами.`,
+  formatUnmatchedTopic: (name: string) => `Темы ${quoteText(name)} в этих книгах нет.`,
 } as const;

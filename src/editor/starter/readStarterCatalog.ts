@@ -1,7 +1,7 @@
 import path from 'node:path';
 import type { KnownTitle, Option, Quote, Step, Tag, Wish } from '../../domain/catalog';
 import { buildSearchUrl } from '../../domain/links';
-import { getMainThemeTag } from '../../domain/tags';
+import { getFirstChoiceTag, getMainThemeTag } from '../../domain/tags';
 import {
   deriveRowId,
   readBookEntries,
@@ -41,17 +41,28 @@ export interface StarterCatalog {
   known_titles: KnownTitle[];
 }
 
+const TWIN_FACETS: Facet[] = [
+  { id: 'main_theme', title: 'Главные темы', is_derived: false },
+  { id: 'first_choice', title: 'Лучшая по теме', is_derived: false },
+];
+
 function deriveBookIds(slugs: string[]): string[] {
   return slugs.map((slug) => deriveRowId('book', slug));
 }
 
-function createBook({ id, age, main_themes, similar, retellings, hooks, ...fields }: BookEntry) {
+function createBook(entry: BookEntry) {
+  const { id, age, main_themes, first_choice_for, similar, retellings, hooks, ...fields } = entry;
   return {
     ...fields,
     id: deriveRowId('book', id),
     age_min: age[0],
     age_max: age[1],
-    tags: [...main_themes.map(getMainThemeTag), ...Object.keys({ ...retellings, ...hooks }), ...fields.tags],
+    tags: [
+      ...main_themes.map(getMainThemeTag),
+      ...Object.keys({ ...retellings, ...hooks }),
+      ...fields.tags,
+      ...first_choice_for.map(getFirstChoiceTag),
+    ],
     similar_book_ids: deriveBookIds(similar),
     cover_url: null,
     shop_url: buildSearchUrl('shop', fields),
@@ -73,8 +84,8 @@ function createQuotes(entry: BookEntry): Quote[] {
   }));
 }
 
-function createOptions(quiz: QuizFile): Option[] {
-  return quiz.flatMap(({ step, options }, stepIndex) => {
+function createOptions(quiz: QuizFile, rankedTags: Set<string>): Option[] {
+  return quiz.flatMap(({ step, first_choice_weight, options }, stepIndex) => {
     const previousOptions = quiz[stepIndex - 1]?.options ?? [];
     for (const nextId of previousOptions.flatMap((parent) => parent.next)) {
       if (!options.some((option) => option.id === nextId)) {
@@ -90,15 +101,26 @@ function createOptions(quiz: QuizFile): Option[] {
         .map((parent) => deriveRowId('option', parent.id)),
       published: true,
       emblem: id,
+      weights: {
+        ...Object.fromEntries(
+          fields.tags
+            .filter((tag) => rankedTags.has(tag))
+            .map((tag) => [getFirstChoiceTag(tag), first_choice_weight]),
+        ),
+        ...fields.weights,
+      },
     }));
   });
 }
 
-/** Adds the facet `main_theme`, which has a twin of every theme, after the themes. */
-function createDictionary(tagsFile: TagsFile): Pick<StarterCatalog, 'facets' | 'tags'> {
+/** Adds a `main_theme` twin of every theme, and a `first_choice` twin of each of `rankedTags`. */
+function createDictionary(
+  tagsFile: TagsFile,
+  rankedTags: Set<string>,
+): Pick<StarterCatalog, 'facets' | 'tags'> {
   const facets = Object.entries(tagsFile).flatMap(([id, { title, is_derived }]) => [
     { id, title, is_derived },
-    ...(id === 'problem' ? [{ id: 'main_theme', title: 'Главные темы', is_derived: false }] : []),
+    ...(id === 'problem' ? TWIN_FACETS : []),
   ]);
   const tags = Object.entries(tagsFile).flatMap(([facet, entry]) =>
     Object.entries(entry.tags).map(([id, tag]) => ({
@@ -111,17 +133,25 @@ function createDictionary(tagsFile: TagsFile): Pick<StarterCatalog, 'facets' | '
   const mainThemeTags = tags
     .filter((tag) => tag.facet === 'problem')
     .map((tag) => ({ ...tag, id: getMainThemeTag(tag.id), facet: 'main_theme', names: [] }));
-  return { facets, tags: [...tags, ...mainThemeTags] };
+  const firstChoiceTags = tags
+    .filter((tag) => rankedTags.has(tag.id))
+    .map((tag) => ({ ...tag, id: getFirstChoiceTag(tag.id), facet: 'first_choice', label: null, names: [] }));
+  return { facets, tags: [...tags, ...mainThemeTags, ...firstChoiceTags] };
 }
 
 export function readStarterCatalog(contentDirectory = STARTER_CONTENT_DIRECTORY): StarterCatalog {
   const getPath = (name: string) => path.join(contentDirectory, name);
   const quiz = readYamlFile(getPath('quiz.yaml'), quizFileSchema);
   const bookEntries = readBookEntries(contentDirectory);
+  const rankedTags = new Set(bookEntries.flatMap((entry) => entry.first_choice_for));
   return {
-    ...createDictionary(readYamlFile(getPath('tags.yaml'), tagsFileSchema)),
-    steps: quiz.map(({ step, options, ...fields }, index) => ({ ...fields, id: step, order: index + 1 })),
-    options: createOptions(quiz),
+    ...createDictionary(readYamlFile(getPath('tags.yaml'), tagsFileSchema), rankedTags),
+    steps: quiz.map(({ step, first_choice_weight, options, ...fields }, index) => ({
+      ...fields,
+      id: step,
+      order: index + 1,
+    })),
+    options: createOptions(quiz, rankedTags),
     wishes: readYamlFile(getPath('wishes.yaml'), wishesFileSchema),
     books: bookEntries.map(createBook),
     quotes: bookEntries.flatMap(createQuotes),

@@ -52,6 +52,7 @@ const bookEntrySchema = rowSchemas.books
     id: slug,
     age: tuple([age, age]).required(),
     main_themes: slugs.min(1),
+    first_choice_for: slugs,
     similar: slugs,
     public_domain: boolean().default(false),
     confirmed_by: string().nullable().default(null),
@@ -82,7 +83,7 @@ export const quizFileSchema = array(
   rowSchemas.steps
     .omit(['id', 'order'])
     .concat(rowSchemas.options.pick(['step']))
-    .shape({ options: array(optionEntrySchema).required() })
+    .shape({ first_choice_weight: number().default(0), options: array(optionEntrySchema).required() })
     .exact(),
 ).required();
 

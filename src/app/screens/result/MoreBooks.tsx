@@ -1,6 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
-import { StyleSheet, View } from 'react-native';
-import { TouchableRipple } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import type { Option } from '../../../domain/catalog';
 import { PICK_COUNT } from '../../../domain/recommend';
 import { NO_TASTES } from '../../../domain/tastes';
@@ -9,40 +8,13 @@ import type { Continuations } from '../../state/continuations';
 import type { QuizResult } from '../../storage/quizResults';
 import { strings } from '../../strings';
 import { Button } from '../../ui/Button';
-import { Emblem } from '../../ui/emblem/Emblem';
 import { Heading } from '../../ui/Heading';
 import { BookSpines } from '../../ui/illustration/BookSpines';
 import { LinkRow, RowGroup } from '../../ui/ListRow';
-import { MediaRow } from '../../ui/MediaRow';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
-
-function CardOffers({ result, title, options }: { result: QuizResult; title: string; options: Option[] }) {
-  const { results } = useApp();
-  if (options.length === 0) return null;
-  return (
-    <Stack gap="sm">
-      <Text variant="titleSmall">{title}</Text>
-      <RowGroup>
-        {options.map((option) => (
-          <TouchableRipple
-            key={option.id}
-            role="button"
-            onPress={() => results.showMoreWithCard(result, option)}
-          >
-            <View style={styles.offer}>
-              <MediaRow media={<Emblem name={option.emblem} size={56} />}>
-                <Text variant="titleSmall">{option.title}</Text>
-                {option.body !== '' && <Text isMuted>{option.body}</Text>}
-              </MediaRow>
-            </View>
-          </TouchableRipple>
-        ))}
-      </RowGroup>
-    </Stack>
-  );
-}
+import { CardOffers } from './CardOffers';
 
 function NoMoreBooks({ result, continuations }: { result: QuizResult; continuations: Continuations }) {
   const { results, tastes } = useApp();
@@ -52,6 +24,7 @@ function NoMoreBooks({ result, continuations }: { result: QuizResult; continuati
     result.picks.length === 0
       ? tastes.dropTastes({ ...NO_TASTES, wishIds: exclusions.map((wish) => wish.id) }, result.id)
       : results.showMoreWithoutExclusions(result, exclusions);
+  const showMoreWithCard = (option: Option) => results.showMoreWithCard(result, option);
   const hasOffers = exclusions.length + endings.length + problems.length > 0;
   return (
     <Stack gap="lg" style={styles.section}>
@@ -70,8 +43,8 @@ function NoMoreBooks({ result, continuations }: { result: QuizResult; continuati
           />
         </RowGroup>
       )}
-      <CardOffers result={result} title={strings.result.otherEndings} options={endings} />
-      <CardOffers result={result} title={strings.result.nearestProblems} options={problems} />
+      <CardOffers onSelect={showMoreWithCard} title={strings.result.otherEndings} options={endings} />
+      <CardOffers onSelect={showMoreWithCard} title={strings.result.nearestProblems} options={problems} />
     </Stack>
   );
 }
@@ -98,5 +71,4 @@ export function MoreBooks({ result }: { result: QuizResult }) {
 
 const styles = StyleSheet.create({
   section: { paddingVertical: spacing.sm },
-  offer: { padding: spacing.md },
 });

@@ -46,7 +46,7 @@ const ResultBody = memo(function ResultBody({ result, setCardView, scrollToCard 
         />
       )}
       <MoreBooks result={result} />
-      {isSensitivePath(result.choices) && <HelplineCard />}
+      {isSensitivePath(result.choices, result.tastes) && <HelplineCard />}
       <Card>
         <Heading level={2}>{strings.result.choices}</Heading>
         <ChoiceSummary choices={result.choices} />
@@ -74,7 +74,7 @@ export function ResultContent({ result }: { result: QuizResult }) {
     <ScrollContent {...scrollProps}>
       <Stack gap="md">
         <ResultHeader result={result} />
-        {isSensitivePath(result.choices) && <HelplineLine />}
+        {isSensitivePath(result.choices, result.tastes) && <HelplineLine />}
       </Stack>
       <ResultShelf ref={shelfRef} picks={result.picks} onSelect={scrollToCard} />
       <ResultTastes result={result} onExpand={() => scroller.alignToTop(shelfRef.current)} />

@@ -15,6 +15,7 @@ import { spacing } from '../../ui/tokens';
 import { FavouritesLink } from '../tastes/FavouritesLink';
 import { ChosenTasteChips, WishChips } from '../tastes/TasteChips';
 import { groupWishes } from '../tastes/wishGroups';
+import { CardOffers } from './CardOffers';
 
 function KeepTastesCheckbox({ tastes, wishes }: { tastes: Tastes; wishes: Wish[] }) {
   const { queries, tastes: actions } = useApp();
@@ -48,6 +49,18 @@ function UnmatchedTopicNotes({ result }: { result: QuizResult }) {
         {strings.tastes.formatUnmatchedTopic(topic.name)}
       </Text>
     ));
+}
+
+function BetterProblems({ resultId }: { resultId: string }) {
+  const { queries, tastes } = useApp();
+  const { data: problems } = useQuery(queries.getBetterProblems(resultId));
+  return (
+    <CardOffers
+      title={strings.tastes.betterProblems}
+      options={problems ?? []}
+      onSelect={(problem) => tastes.switchProblem(resultId, problem)}
+    />
+  );
 }
 
 /** The wishes and favourites of one result. `onExpand` is called when a group's chips have been laid out. */
@@ -87,6 +100,7 @@ export function ResultTastes({ result, onExpand }: { result: QuizResult; onExpan
       <FavouritesLink resultId={resultId} />
       <ChosenTasteChips wishes={collapsedWishes} tastes={tastes} resultId={resultId} />
       <UnmatchedTopicNotes result={result} />
+      {tastes.favourites.length > 0 && <BetterProblems resultId={resultId} />}
       <KeepTastesCheckbox tastes={tastes} wishes={wishes} />
     </Stack>
   );

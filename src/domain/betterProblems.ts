@@ -1,0 +1,50 @@
+import { createBookFilter, passesFilter } from './bookFilter';
+import type { Option, ReaderAge } from './catalog';
+import type { CatalogIndex } from './catalogIndex';
+import { createLikeness, findNamedBooks, findRelatedBooks } from './likeness';
+import { hasEnoughBooks, switchChoice } from './quizCards';
+import { PICK_COUNT } from './recommend';
+import type { Tastes } from './tastes';
+
+const MAX_PROBLEM_COUNT = 2;
+/** About one more book that resembles a favourite. */
+const MIN_LIKENESS_GAIN = 0.5;
+
+/**
+ * A result never leaves its problem, so what the reader named may be out of its reach. Returns the problem cards
+ * that hold clearly more of it, best first.
+ */
+export function findBetterProblems(
+  index: CatalogIndex,
+  choices: Option[],
+  age: ReaderAge,
+  tastes: Tastes,
+): Option[] {
+  const { favourites } = tastes;
+  const measures = favourites.map((favourite) => createLikeness(index, favourite));
+  const namedBooks = favourites.flatMap((favourite) => findNamedBooks(index, favourite));
+  const matches = [...new Set(favourites.flatMap((favourite) => findRelatedBooks(index, favourite)))]
+    .filter((book) => !namedBooks.includes(book))
+    .map((book) => ({ book, likeness: measures.reduce((sum, getLikeness) => sum + getLikeness(book), 0) }))
+    .sort((left, right) => right.likeness - left.likeness);
+
+  function sumBestLikeness(path: Option[]): number {
+    const filter = createBookFilter(index, path, age, tastes);
+    return matches
+      .filter(({ book }) => passesFilter(index, filter, book))
+      .slice(0, PICK_COUNT)
+      .reduce((sum, { likeness }) => sum + likeness, 0);
+  }
+
+  const minLikeness = sumBestLikeness(choices) + MIN_LIKENESS_GAIN;
+  return index.options
+    .filter((option) => option.step === 'problem')
+    .map((option) => ({ option, likeness: sumBestLikeness(switchChoice(choices, option)) }))
+    .filter(
+      ({ option, likeness }) =>
+        likeness >= minLikeness && hasEnoughBooks(index, switchChoice(choices, option), age),
+    )
+    .sort((left, right) => right.likeness - left.likeness)
+    .slice(0, MAX_PROBLEM_COUNT)
+    .map(({ option }) => option);
+}
