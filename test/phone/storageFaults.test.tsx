@@ -1,4 +1,5 @@
 import {
+  advanceTime,
   getCards,
   getControl,
   launchPhoneApp,
@@ -9,6 +10,7 @@ import {
   takeQuiz,
   tapControl,
 } from '../support/phoneApp';
+import { MESSAGE_DURATION_MS } from '../../src/app/state/snackbars';
 
 /** Makes the statements that match `pattern` fail, until the returned function is called. */
 function injectSqlFault(sqlite, pattern, message = 'disk I/O error') {
@@ -51,6 +53,7 @@ describe('a failed write', () => {
     const endFault = injectSqlFault(sqlite, /^COMMIT/);
     await tapControl('Вернуть');
     endFault();
+    await advanceTime(MESSAGE_DURATION_MS);
     await tapControl('Вернуть');
     expect(getControl('Последняя подборка')).toBeOnTheScreen();
   });

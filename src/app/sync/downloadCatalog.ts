@@ -10,8 +10,9 @@ import { computeProgress, type PlannedTable } from './downloadPlan';
 import { createPageFetcher } from './pageFetcher';
 import { assertRelease, InvalidCatalogError } from './syncErrors';
 
-/** Each write is a commit that waits for the disk, so a batch does not shrink on a slow CPU as a time slice does. */
+// Each batch is a commit that waits for the disk, and is encoded in one task. Books take the longest to encode.
 const BATCH_ROW_COUNT = 100;
+const BOOK_BATCH_ROW_COUNT = 50;
 
 interface DownloadOptions {
   source: CatalogSource;
@@ -69,10 +70,9 @@ export async function downloadCatalog(options: DownloadOptions): Promise<void> {
   }
 
   async function storeRows(tableName: TableName, storedIds: Set<string>, rows: unknown[]): Promise<void> {
-    for (let index = 0; index < rows.length; index += BATCH_ROW_COUNT) {
-      await batchQueue.add(() =>
-        storeBatch(tableName, storedIds, rows.slice(index, index + BATCH_ROW_COUNT)),
-      );
+    const batchRowCount = tableName === 'books' ? BOOK_BATCH_ROW_COUNT : BATCH_ROW_COUNT;
+    for (let index = 0; index < rows.length; index += batchRowCount) {
+      await batchQueue.add(() => storeBatch(tableName, storedIds, rows.slice(index, index + batchRowCount)));
     }
   }
 
