@@ -139,15 +139,15 @@ async function auditLists(app) {
 async function auditSettings(app) {
   await app.tapButton('Мои вкусы');
   await auditScreen(app, 'tastes');
+  const endFault = await injectSqlFault(app.page, /^COMMIT/);
+  await app.tapCheckbox('Покороче');
+  await app.snackbar.waitFor();
+  await auditScreen(app, 'failed write');
+  await endFault();
   await app.tapButton('Назад');
 
   await app.tapButton('Возраст');
   await auditScreen(app, 'age');
-  const endFault = await injectSqlFault(app.page, /^COMMIT/);
-  await app.screen.getByRole('radio').first().click();
-  await app.snackbar.waitFor();
-  await auditScreen(app, 'failed write');
-  await endFault();
   await app.tapButton('Назад');
 
   await app.tapButton('О приложении');

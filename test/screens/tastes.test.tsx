@@ -99,6 +99,18 @@ describe('«Похоже на…»', () => {
     expect(readText()).toContain('Темы «Отчим или мачеха» в этих книгах нет');
   });
 
+  test('a sensitive topic brings the helpline', async () => {
+    await addFavourite('отчим', 'Отчим или мачеха');
+    expect(getControl('Если трудно')).toBeOnTheScreen();
+  });
+
+  test('a topic of another problem offers that problem, which re-ranks the result in place', async () => {
+    await addFavourite('драконы', 'Драконы');
+    await tapControl('problem 2');
+    expect(readResultTitles().sort()).toEqual([13, 14, 15].map((number) => `Тестовая книга ${number}`));
+    expect(await listResults(database)).toHaveLength(1);
+  });
+
   test('says when it does not know a title', async () => {
     await tapControl('Похоже на…');
     await typeText(SEARCH_LABEL, 'неизвестное');

@@ -1,4 +1,5 @@
 import { completeRow } from '../../src/domain/catalogSchema';
+import { HARDSHIP_FACET } from '../../src/domain/tags';
 import { createBook, createCatalogFixture, createOption, createQuote } from './catalogFactory';
 
 function listNumbers(first: number, last: number) {
@@ -23,7 +24,7 @@ function createBooks() {
     ...listNumbers(10, 11).map((number) => createLabelledBook(number, ['problem_1', 'ending_2'])),
     createBook(12, { tags: ['problem_1', 'problem_2', 'ending_2', 'hit', 'ends_tragically', 'note_none'] }),
     ...listNumbers(13, 15).map((number) =>
-      createLabelledBook(number, [...otherProblems, 'ending_1', 'ending_2']),
+      createLabelledBook(number, [...otherProblems, 'ending_1', 'ending_2', 'dragons']),
     ),
   ];
 }
@@ -48,8 +49,8 @@ function createOptions() {
 
 /**
  * A catalog that uses the optional tables and fields. FIRST_CHOICES match books 1 to 9, of which 1 to 3 rank
- * first. Book 4 is funny, 5 has a topic, 6 resembles a film and 7 resembles book 3. «ending 2» gives books 10
- * to 12, the last of them tragic. Books 13 to 15 have every other problem.
+ * first. Book 4 is funny, 5 has a sensitive topic, 6 resembles a film and 7 resembles book 3. «ending 2» gives books 10
+ * to 12, the last of them tragic. Books 13 to 15 have dragons and every other problem.
  */
 export function createLabelledCatalog({ version = 1, isSensitive = false } = {}) {
   const catalog = createCatalogFixture({ version });
@@ -72,7 +73,8 @@ export function createLabelledCatalog({ version = 1, isSensitive = false } = {})
       { id: 'hit', facet: 'appeal', base_weight: 1 },
       { id: 'funny', facet: 'mood', label: 'смешная' },
       { id: 'warm', facet: 'mood', label: 'тёплая' },
-      { id: 'step_parent', facet: 'topic', title: 'Отчим или мачеха', names: ['отчим'] },
+      { id: 'step_parent', facet: HARDSHIP_FACET, title: 'Отчим или мачеха', names: ['отчим'] },
+      { id: 'dragons', facet: 'topic', title: 'Драконы', names: ['драконы'] },
       ...['ends_well', 'ends_tragically'].map((id) => ({ id, facet: 'outcome' })),
       ...['note_none', 'note_death'].map((id) => ({ id, facet: 'note' })),
     ].map((tag) => completeRow('tags', { title: tag.id, ...tag })),
