@@ -10,7 +10,8 @@
   best_age: 16
   length: long
   main_themes: [quest, myths]
-  tags: [adventurer, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, global_south, retold_tale, treasure, heist]
+  tags: [adventurer, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, global_south, retold_tale, treasure, heist, genies]
+  first_choice_for: [genies]
   similar: [ahdie-yarost-i-rassvet, mafi-pletyonoe-korolevstvo, tahir-ugolyok-v-peple, sikkarelli-posledniy-namsara, lim-spletaya-rassvet, adeyemi-deti-krovi-i-kostey]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -32,7 +33,8 @@
   best_age: 15
   length: medium
   main_themes: [intrigue]
-  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, norse_myths, royal_court, visible_difference, sea, antihero]
+  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, norse_myths, royal_court, visible_difference, sea, antihero, epic_fantasy, dark_fantasy, revenge]
+  first_choice_for: [intrigue, royal_court, revenge]
   similar: [sanderson-pepel-i-stal, kastell-tvorets-zaklinaniy, tahir-ugolyok-v-peple, semyonova-volkodav, pekhov-kradushchiysya-v-teni, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -56,7 +58,8 @@
   best_age: 17
   length: medium
   main_themes: [family_warmth]
-  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, note_mental_illness, grandparents, ethnic_roots, mother, refugees, sibling_loss, grandparent_loss]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, note_mental_illness, grandparents, ethnic_roots, mother, refugees, sibling_loss, grandparent_loss, family_saga]
+  first_choice_for: [ethnic_roots, family_warmth, family_saga]
   similar: [abgaryan-s-neba-upali-tri-yabloka, dumbadze-ya-babushka-iliko-i-illarion, chudakov-lozhitsya-mgla, saroyan-chelovecheskaya-komediya, smit-derevo-rastyot-v-brukline, martirosova-krasnye-zheltye-sinie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -78,7 +81,8 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking]
+  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking, eccentric_family]
+  first_choice_for: [grandparents, girls_friendship, comic_trouble, family_warmth, soviet_life, eccentric_family]
   similar: [parr-vafelnoe-serdtse, darrell-moya-semya-i-drugie-zveri, gosinni-malysh-nikolya, dumbadze-ya-babushka-iliko-i-illarion, arru-vino-omlet-s-sakharom, nusinova-priklyucheniya-dzherika, nestayko-toreadory-iz-vasyukovki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -103,6 +107,7 @@
   length: medium
   main_themes: [family_warmth]
   tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, note_suicide_mention, magical_realism, village, ethnic_roots, grandparents]
+  first_choice_for: [family_warmth, village, magical_realism]
   similar: [garsia-markes-sto-let-odinochestva, dumbadze-ya-babushka-iliko-i-illarion, abgaryan-lyudi-kotorye-vsegda-so-mnoy, bakman-babushka-velela-klanyatsya, yakhina-deti-moi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -110,6 +115,8 @@
   retellings:
     family_warmth: >-
       Полсотни стариков, потерявших почти всех, живут как одна семья: заметят, что у соседки не топится печь, и придут с супом.
+    quiet_joys: >-
+      В Маране пекут хлеб, лечатся травами и ходят друг к другу в гости, никуда не торопясь.
   hooks:
     everyday_magic: >-
       Мальчик видит, как за душами приходят ангелы, белый павлин стережёт младенца, а выброшенные дрожжи устраивают переполох на всю деревню.
@@ -124,7 +131,7 @@
   best_age: 12
   length: short
   main_themes: [sport, special_gift]
-  tags: [dreamer, school_life, big_passion, magic_nearby, last_century, inspiring, warm, ends_well, moderate, boy_lead, some_romance, niche, note_none, lies, soviet_life]
+  tags: [dreamer, school_life, big_passion, magic_nearby, last_century, inspiring, warm, ends_well, moderate, boy_lead, some_romance, niche, note_none, lies, soviet_life, dream_worlds, running_swimming]
   similar: [bulychyov-umenie-kidat-myach, tomin-shel-po-gorodu-volshebnik, veltistov-elektronik, kryus-tim-taler, belyaev-ariel]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -173,6 +180,7 @@
   length: medium
   main_themes: [space, comic_trouble]
   tags: [joker, quiet_observer, journey, future_science, last_century, funny, twist, ends_well, moderate, man_lead, no_romance, sure_hit, note_death, note_animal_death, note_alcohol, note_suicide_mention, absurd, satire, aliens, ordinary_hero]
+  first_choice_for: [aliens, absurd]
   similar: [pratchett-mor-uchenik-smerti, shekli-bilet-na-planetu-tranay, lem-zvyozdnye-dnevniki, gromyko-ulanov-kosmobiolukhi, teylor-my-legion-my-bob, strugatskie-ponedelnik, uells-otkaz-vseh-sistem]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -184,6 +192,8 @@
       Утром Артур лежал перед бульдозером, защищая свой дом, и думал, что хуже этот четверг уже не станет.
     big_questions: >-
       Суперкомпьютер семь с половиной миллионов лет думал над главным вопросом жизни и ответил. Осталось выяснить, в чём был вопрос.
+    robots: >-
+      У робота мозг размером с планету и вечная тоска, а суперкомпьютер знает ответ, но не знает вопроса.
 
 - id: adams-obitateli-holmov
   title: "Обитатели холмов"
@@ -197,6 +207,7 @@
   length: long
   main_themes: [animal_heroes]
   tags: [protector, animals_nature, journey, real_world, last_century, gripping, thoughtful, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_violence, note_frightening, note_abduction, wild_animals, team_of_friends]
+  first_choice_for: [animal_heroes]
   similar: [hanter-stan-dikim, tolkin-khobbit, pratchett-izumitelnyy-moris, fombel-tobi-lolness, pitersen-myshinaya-gvardiya, larvud-legenda-o-podkine]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -222,7 +233,8 @@
   best_age: 15
   length: long
   main_themes: [quest, prejudice]
-  tags: [rebel, journey, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_persecution, note_discrimination, note_sexual_violence, note_domestic_abuse, note_abduction, global_south, warrior_girl, epic_fantasy, enemies_to_lovers]
+  tags: [rebel, journey, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_persecution, note_discrimination, note_sexual_violence, note_domestic_abuse, note_abduction, global_south, warrior_girl, epic_fantasy, enemies_to_lovers, uprising]
+  first_choice_for: [quest]
   similar: [tahir-ugolyok-v-peple, ifueko-luchezarnaya, bardugo-ten-i-kost, aveyard-alaya-koroleva, sikkarelli-posledniy-namsara, chzhao-pesn-serebra, sanderson-pepel-i-stal]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -235,6 +247,8 @@
       Верхом на рогатой львице, через джунгли и пустыню, к острову, который появляется раз в году.
     myths: >-
       Вместо эльфов и замков здесь боги народа йоруба и десять кланов магов, от повелителей огня до жнецов душ.
+    against_the_system: >-
+      Король истребил магов и держит их детей в страхе. У Зели есть один шанс вернуть своему народу силу.
 
 - id: afinogenov-mashenka
   title: "Машенька"
@@ -246,7 +260,8 @@
   best_age: 13
   length: short
   main_themes: [family_warmth, loneliness]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, some_romance, dated, play, note_loved_one_death, note_neglect, grandparents, soviet_life, music, public_shame]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, some_romance, dated, play, note_loved_one_death, note_neglect, grandparents, soviet_life, music, public_shame, raised_by_grandparents]
+  first_choice_for: [raised_by_grandparents]
   similar: [rannamaa-kadri, fraerman-dikaya-sobaka-dingo, aleksin-a-tem-vremenem-gde-to, vampilov-starshiy-syn, sabitova-gde-net-zimy]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -274,7 +289,8 @@
   best_age: 16
   length: long
   main_themes: [magic_love]
-  tags: [rebel, new_school_moving, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, retold_tale, enemies_to_lovers, royal_court, global_south, love_triangle]
+  tags: [rebel, new_school_moving, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, retold_tale, enemies_to_lovers, royal_court, global_south, love_triangle, genies, curses, revenge]
+  first_choice_for: [retold_tale, genies, revenge, enemies_to_lovers]
   similar: [mafi-pletyonoe-korolevstvo, abdula-vor-zvyozdnoy-pyli, tahir-ugolyok-v-peple, lim-spletaya-rassvet, garber-odnazhdy-razbitoe-serdtse, pirson-potseluy-obmana]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -297,7 +313,7 @@
   best_age: 15
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, public_shame, gifted]
+  tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, public_shame, gifted, castes]
   similar: [oliver-delirium, vesterfeld-urodina, rot-divergent, terri-styortaya, lyu-legenda, kollinz-golodnye-igry]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -323,7 +339,8 @@
   best_age: 15
   length: long
   main_themes: [first_love, comic_trouble]
-  tags: [thinker, school_life, real_world, set_today, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, graphic_novel, note_sexual_content, note_suicide_mention, romantic_comedy, east_asia, gifted, rich_and_poor, enemies_to_lovers]
+  tags: [thinker, school_life, real_world, set_today, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, graphic_novel, note_sexual_content, note_suicide_mention, romantic_comedy, east_asia, gifted, rich_and_poor, enemies_to_lovers, elite_school, love_confession, school_romance, japan, school_comedy]
+  first_choice_for: [romantic_comedy, love_confession]
   similar: [lyan-v-etot-raz-po-nastoyashchemu, o-xoxo-tseluyu-obnimayu, uest-ty-mne-nravishsya, oba-bakuman, ostin-gordost-i-predubezhdenie, hasekura-volchitsa-i-pryanosti]
   confirmed_by: https://dzen.ru/list/questions/kaguia-v-liubvi-kak-na-voine-ranobe
   annotation: >-
@@ -392,13 +409,20 @@
   best_age: 13
   length: medium
   main_themes: [sport, siblings]
-  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, ball_games, twins, father, parent_loss, anger]
+  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, ball_games, twins, father, parent_loss, anger, parent_illness, brothers, friend_reconciliation]
+  first_choice_for: [siblings, twins, brothers, sport, ball_games, verse]
   similar: [svingen-ballada-o-slomannom-nose, yang-novichki-hokkeisty, vardenburg-pravilo-69, korman-restart, shmidt-karter-dzhons, belov-dvizhenie-vverkh]
   annotation: >-
     Близнецы Джош и Джордан — звёзды школьной баскетбольной команды, а финтам их учил отец, бывший профессионал. Они всегда были заодно, но у Джордана появляется девушка, и Джош остаётся один. Обида копится, пока не выплёскивается прямо на площадке. Между тем близится финал, а папа отшучивается от одышки и ни за что не идёт к врачу. Джош рассказывает об этом сезоне короткими стихами, в которых слышны рэп и стук мяча.
   retellings:
     siblings: >-
       Один пас, брошенный со всей злости, — и брат с тобой не разговаривает. Возвращать его Джошу придётся дольше, чем место в команде.
+    loved_one_ill: >-
+      У отца неладно с сердцем, а к врачу он идти не хочет, и сыновья это видят.
+    rivalry: >-
+      Брат всегда был напарником, а теперь у него девушка, и Джош не справляется с ревностью.
+    family_warmth: >-
+      Папа учит финтам и жизни, мама следит за всеми тремя, и баскетбол у них дело семейное.
   hooks:
     sport: >-
       Строчки здесь разгоняются, делают обманный шаг и летят в кольцо: целый матч умещается на одной странице.
@@ -414,6 +438,7 @@
   length: short
   main_themes: [family_secret, guilt_conscience]
   tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, father, soviet_life, foster_family]
+  first_choice_for: [family_secret]
   similar: [frolov-chto-k-chemu, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, krapivin-zhuravlenok-i-molnii, dotsuk-nevidimyy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -457,7 +482,7 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, dreamer, family_home, school_life, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, diary_form, note_none, music, in_shadow, lies, soviet_life]
+  tags: [joker, dreamer, family_home, school_life, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, diary_form, note_none, music, in_shadow, lies, soviet_life, brothers]
   similar: [zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-ochen-strashnaya-istoriya, pivovarova-troyka-s-minusom, kryukova-potapov-k-doske, dashevskaya-skripka-neizvestnogo-mastera, lederman-vsego-odinnadtsat]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -482,7 +507,7 @@
   best_age: 11
   length: short
   main_themes: [unsolved_mystery]
-  tags: [thinker, joker, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, some_romance, niche, note_abduction, young_detectives, books_writing, soviet_life]
+  tags: [thinker, joker, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, some_romance, niche, note_abduction, young_detectives, books_writing, soviet_life, parody]
   similar: [koval-priklyucheniya-vasi-kurolesova, lindgren-kalle-blumkvist, aleksin-moy-brat-igraet-na-klarnete, zheleznikov-zhizn-i-priklyucheniya-chudaka, gusev-operatsiya-bremenskie-muzykanty, pastis-dnevnik-epik-feyl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -493,6 +518,8 @@
   hooks:
     unsolved_mystery: >-
       Старая дача, тёмный подвал, лязг засова! Кто запер шестерых школьников? Алик Деткин идёт по следу и не забывает восхищаться собственной наблюдательностью.
+    comic_trouble: >-
+      Алик ведёт дело с таким важным видом, что даже в запертом подвале читателю смешно.
 
 - id: aleksin-razdel-imushchestva
   title: "Раздел имущества"
@@ -505,6 +532,7 @@
   length: short
   main_themes: [parents_conflict]
   tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, grandparents, mother, mobility]
+  first_choice_for: [grandparents]
   similar: [aleksin-bezumnaya-evdokiya, rubina-dvoynaya-familiya, shcherbakova-vam-i-ne-snilos, frolov-chto-k-chemu, zheleznikov-chuchelo, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -527,7 +555,8 @@
   best_age: 11
   length: medium
   main_themes: [vocation, fear_courage]
-  tags: [dreamer, quiet_observer, journey, big_passion, real_world, set_today, funny, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_animal_death, note_loved_one_death, runaway, theatre_film, absurd]
+  tags: [dreamer, quiet_observer, journey, big_passion, real_world, set_today, funny, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_animal_death, note_loved_one_death, runaway, theatre_film, absurd, circus]
+  first_choice_for: [circus]
   similar: [dal-charli-i-shokoladnaya-fabrika, uollyams-babulya-bandyuga, almond-novenkiy, lindgren-rasmus-brodyaga, dashevskaya-villi, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -548,7 +577,8 @@
   best_age: 12
   length: medium
   main_themes: [being_different]
-  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, books_writing, parent_loss, mother, wild_animals]
+  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, books_writing, parent_loss, mother, wild_animals, school_refusal, home_schooling, unfair_teacher, young_writer, birds]
+  first_choice_for: [being_different, home_schooling, young_writer]
   similar: [spinelli-stargerl, maknikoll-slovno-iskra, dashevskaya-ya-ne-tormoz, sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, kuroyanagi-totto-tyan]
   confirmed_by: https://papmambook.ru/articles/2045
   annotation: >-
@@ -560,6 +590,8 @@
       На дереве безопасно, и оттуда всё видно, но дружить с высоты не выходит. Самым смелым приключением может оказаться короткая дорога до соседского дома.
     grief: >-
       Мина даже спускается под землю, как Орфей, чтобы вернуть папу. Вернуть нельзя, но можно писать о нём и вспоминать его вдвоём с мамой.
+    art_music: >-
+      Мина пишет как хочет: выдумывает слова, оставляет пустые страницы и никому не сдаёт тетрадь.
 
 - id: almond-novenkiy
   title: "Новенький"
@@ -571,7 +603,8 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [protector, school_life, among_friends, future_science, set_today, thoughtful, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, team_of_friends, inventions]
+  tags: [protector, school_life, among_friends, future_science, set_today, thoughtful, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, team_of_friends, inventions, androids]
+  first_choice_for: [robots]
   similar: [braun-dikiy-robot, veltistov-elektronik, patterson-dom-robotov, uelford-tysyacheletniy-malchik, almond-skellig, banzl-mehanicheskoe-serdtse]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/15759-devid-almond-novenkij
   annotation: >-
@@ -593,7 +626,8 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, everyday_magic]
-  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, new_baby, magical_realism, wild_animals]
+  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, new_baby, magical_realism, wild_animals, home_schooling, sibling_illness, moving_house, boy_girl_friendship, angels_demons]
+  first_choice_for: [loved_one_ill, new_baby, sibling_illness, magical_realism]
   similar: [almond-menya-zovut-mina, ness-golos-monstra, paterson-most-v-terabitiyu, hargreyv-dzhuliya-i-akula, dikamillo-paryashchiy-tigr, robinson-marni]
   confirmed_by: https://beta.livelib.ru/review/3313711-skellig-devid-amond
   annotation: >-
@@ -601,6 +635,8 @@
   retellings:
     loved_one_ill: >-
       Вылечить новорождённую сестру Майкл не может, и тогда он выхаживает того, до кого способен дотянуться, а по ночам слушает, бьётся ли её сердце рядом с его собственным.
+    siblings: >-
+      Новорождённая сестра так слаба, что мальчик по ночам прислушивается к её дыханию.
   hooks:
     everyday_magic: >-
       В гараже, среди хлама и дохлых мух, сидит кто-то очень старый и очень невежливый. Бродяга? Птица? Ангел с больными суставами?
@@ -616,7 +652,8 @@
   best_age: 12
   length: long
   main_themes: [magic_school]
-  tags: [outsider, protector, school_life, investigation, magic_nearby, set_today, gripping, inspiring, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, note_abduction, note_illness, camp, spies, rich_and_poor, monsters]
+  tags: [outsider, protector, school_life, investigation, magic_nearby, set_today, gripping, inspiring, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, note_abduction, note_illness, camp, spies, rich_and_poor, monsters, urban_fantasy, trials_tournament, missing_person, combat_academy]
+  first_choice_for: [magic_school, urban_fantasy, trials_tournament]
   similar: [taunsend-ispytaniya-morrigan-krou, rouling-filosofskiy-kamen, messendzher-lunnyy-zhavoronok, blek-zheleznoe-ispytanie, riordan-pohititel-molniy, lendi-syshchik-skelet]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -627,6 +664,10 @@
   hooks:
     magic_school: >-
       Лифты с характером, соседка по комнате из рода драконов и экзамен на младшего агента, где все ждут твоего провала.
+    special_gift: >-
+      У Амари обнаруживают редчайший дар — и он, как назло, объявлен вне закона.
+    unsolved_mystery: >-
+      Брат был знаменитым агентом тайного бюро, а дома об этом не знали. Над каким делом он работал, когда исчез?
 
 - id: amraeva-futbolnoe-pole
   title: "Футбольное поле"
@@ -638,7 +679,8 @@
   best_age: 11
   length: medium
   main_themes: [sport, parents_conflict]
-  tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, football, mother, father, parent_expectations]
+  tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, football, mother, father, parent_expectations, between_parents]
+  first_choice_for: [parent_expectations, sport, football]
   similar: [yang-novichki-hokkeisty, aleksander-krossover, ivanova-koroleva-gimnastiki, vardenburg-pravilo-69, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -661,7 +703,8 @@
   best_age: 16
   length: medium
   main_themes: [low_mood, bullying]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, drawing, public_shame, speech, friends_drifting]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, drawing, public_shame, speech, friends_drifting, class_boycott, school_refusal, trauma_recovery, suppressed_feelings]
+  first_choice_for: [trauma_recovery]
   similar: [born-vse-mesta-gde-ya-plakala, braun-spisok-nenavisti, stoun-esli-by-my-znali, zappia-eliza-i-ee-monstry, dessen-zamok-i-klyuch, dotsuk-golos]
   confirmed_by: library-lists
   annotation: >-
@@ -673,6 +716,8 @@
       Школа объявила Мелинде бойкот, не задав ни одного вопроса, и один учитель, который всё-таки спросил, значит больше всех отвернувшихся.
     loneliness: >-
       Замолчавший человек часто отчаянно ждёт, чтобы его спросили. Решившись оставить несколько слов на стене, Мелинда узнаёт, что она такая не одна.
+    art_music: >-
+      Пока слова не идут, за Мелинду говорит дерево, которое она рисует снова и снова.
 
 - id: anderson-izbushka-na-kurih-nozhkah
   title: "Избушка на курьих ножках"
@@ -684,7 +729,8 @@
   best_age: 12
   length: medium
   main_themes: [myths, vocation]
-  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, slavic_folklore, afterlife, grandparents, grandparent_loss, parent_expectations, retold_tale]
+  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, slavic_folklore, afterlife, grandparents, grandparent_loss, parent_expectations, retold_tale, raised_by_grandparents, witches, death_character]
+  first_choice_for: [parent_expectations, grandparent_loss, myths, afterlife, slavic_folklore, vocation]
   similar: [barnhill-devochka-kotoraya-pila-lunnyy-svet, geyman-istoriya-s-kladbishchem, dyorst-devochka-kotoraya-ne-videla-snov, skhap-lampyoshka, kadono-vedmina-sluzhba-dostavki, dzhons-hodyachiy-zamok, hargreyv-devushka-iz-chernil-i-zvyozd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -696,9 +742,13 @@
       Маринка готова на всё, чтобы вернуть бабушку, и долго не замечает, что рядом горюет сама избушка. Вдвоём тосковать всё-таки теплее.
     loneliness: >-
       Подругу нельзя оставить себе, как найденную ракушку. Маринка узнаёт, что близость держится только там, где другому сказали правду и позволили уйти.
+    parents_conflict: >-
+      Бабушка уже решила, кем станет Маринка, а та мечтает о живых друзьях и доме, который стоит на месте.
   hooks:
     myths: >-
       Бабушка Яга кормит мёртвых борщом и провожает к звёздам, а дом играет с внучкой в догонялки и может среди ночи убежать на другой край света.
+    everyday_magic: >-
+      Эта избушка умеет играть в догонялки, обижаться и среди ночи убегать на новое место вместе с жильцами.
 
 - id: andreev-petka-na-dache
   title: "Петька на даче"
@@ -822,7 +872,8 @@
   best_age: 16
   length: medium
   main_themes: [vocation, quiet_joys]
-  tags: [quiet_observer, real_world, set_today, warm, inspiring, ends_well, easy, woman_lead, man_lead, no_romance, sure_hit, short_stories, note_none, east_asia, books_writing, failure]
+  tags: [quiet_observer, real_world, set_today, warm, inspiring, ends_well, easy, woman_lead, man_lead, no_romance, sure_hit, short_stories, note_none, east_asia, books_writing, failure, exhaustion, japan, bookshop]
+  first_choice_for: [vocation, quiet_joys, bookshop]
   similar: [yagisava-dni-v-knizhnom-morisaki, hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, kavaguti-poka-ne-ostyl-kofe, ogava-kantstovary-tsubaki, kim-prachechnaya-stirayushchaya-pechali, kasivay-restoranchik-kamogava]
   confirmed_by: http://rgbs.ru/news/vy-najdete-eto-v-biblioteke-yaponskij-bestseller-v-rossii
   annotation: >-
@@ -830,6 +881,8 @@
   retellings:
     vocation: >-
       Никто из пятерых не переворачивает жизнь за день. Одна для начала печёт бисквит из детской книжки, другой снова берёт карандаш.
+    low_mood: >-
+      Пятеро людей, у которых жизнь забуксовала, уносят из библиотеки повод сделать один маленький шаг.
   hooks:
     quiet_joys: >-
       Пять историй, пять войлочных фигурок и библиотекарь, которая спрашивает, что ты ищешь, так, что задумываешься всерьёз.
@@ -846,7 +899,8 @@
   best_age: 15
   length: medium
   main_themes: [quest, siblings]
-  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, steampunk, parent_loss]
+  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, steampunk, parent_loss, brothers, magic_system]
+  first_choice_for: [brothers, magic_system, graphic_novel]
   similar: [sanderson-pepel-i-stal, kisimoto-naruto, horikosi-moya-geroyskaya-akademiya, oda-one-piece, straud-amulet-samarkanda, kastell-tvorets-zaklinaniy, vesterfeld-leviafan]
   confirmed_by: http://geekcity.ru/obzor-mangi-stalnoj-alximik-kniga-1-i-2/
   annotation: >-
@@ -857,6 +911,10 @@
   hooks:
     quest: >-
       Закон алхимии прост: чтобы получить, отдай равноценное. И ещё один закон: никогда не называй Эда коротышкой.
+    great_evil: >-
+      Братья ищут философский камень, а за ними следят почти неубиваемые существа с именами смертных грехов.
+    intrigue: >-
+      Чем ближе братья к секрету философского камня, тем яснее, что следы ведут в их собственную армию.
 
 - id: arden-mara-i-morok
   title: "Мара и Морок"
@@ -870,7 +928,8 @@
   best_age: 15
   length: medium
   main_themes: [myths, magic_love]
-  tags: [outsider, rebel, journey, magic_world, timeless, gripping, dark, twist, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, slavic_folklore, royal_court, warrior_girl, sibling_loss, monsters]
+  tags: [outsider, rebel, journey, magic_world, timeless, gripping, dark, twist, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, slavic_folklore, royal_court, warrior_girl, sibling_loss, monsters, dark_fantasy, monster_hunters, death_character, revenge]
+  first_choice_for: [myths, slavic_folklore, dark_fantasy]
   similar: [bardugo-ten-i-kost, arden-medved-i-solovey, lloyd-dzhons-doma-kostey, novik-zimnee-serebro, rodzherson-magiya-shipov, kozinaki-avdyukhina-yarilina-rukopis, garber-odnazhdy-razbitoe-serdtse, gromyko-o-bednom-koshchee]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -894,7 +953,8 @@
   best_age: 16
   length: long
   main_themes: [myths]
-  tags: [rebel, outsider, family_home, past_era, magic_nearby, long_ago, dark, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_domestic_abuse, note_corporal_punishment, note_sexual_violence, note_hunger, note_mental_illness, note_animal_death, slavic_folklore, russian_history, witches, horses, step_parent, girls_rights]
+  tags: [rebel, outsider, family_home, past_era, magic_nearby, long_ago, dark, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_domestic_abuse, note_corporal_punishment, note_sexual_violence, note_hunger, note_mental_illness, note_animal_death, slavic_folklore, russian_history, witches, horses, step_parent, girls_rights, enchanted_forest]
+  first_choice_for: [myths, slavic_folklore, enchanted_forest]
   similar: [novik-zimnee-serebro, arden-mara-i-morok, semyonova-valkiriya, bogatyreva-kadyn, lloyd-dzhons-doma-kostey, dyachenko-ritual, gromyko-vernye-vragi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -905,6 +965,10 @@
   hooks:
     myths: >-
       Семья спит на печи, за стеной трещит мороз, а голодный домовой из последних сил держит дверь.
+    special_gift: >-
+      Вася видит тех, кто живёт за печкой и в омуте, и в деревне её всё громче называют ведьмой.
+    great_evil: >-
+      Люди перестали кормить домовых, те слабеют, а в лесу просыпается тот, кто питается страхом.
 
 - id: arden-tumannaya-dolina
   title: "Туманная долина"
@@ -916,7 +980,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [outsider, thinker, on_their_own, among_friends, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_abduction, monsters, ghosts, parent_loss, team_of_friends]
+  tags: [outsider, thinker, on_their_own, among_friends, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_abduction, monsters, ghosts, parent_loss, team_of_friends, dark_bargain, creepy_dolls, enchanted_forest]
+  first_choice_for: [real_scare, monsters, creepy_dolls]
   similar: [uayt-nochnye-tetradi, shvab-gorod-prizrakov, okse-nochnoy-sadovnik, geyman-koralina, hiks-dnevnik-propavshey-primrouz, stayn-dobro-pozhalovat-v-myortvyy-dom, safon-vladyka-tumana]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -929,6 +994,8 @@
   hooks:
     real_scare: >-
       Школьный автобус глохнет в тумане. Сломанные часы вдруг велят бежать. А пугала в поле, кажется, только что стояли дальше.
+    unsolved_mystery: >-
+      Имена из старой книжки обнаруживаются на могилах у фермы, куда класс привезли на экскурсию.
 
 - id: arikava-khroniki-stranstvuyushchego-kota
   title: "Хроники странствующего кота"
@@ -940,7 +1007,8 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cats, east_asia, road_trip, cancer, parent_loss]
+  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cats, east_asia, road_trip, cancer, parent_loss, japan]
+  first_choice_for: [animal_friend, animal_heroes, cats, road_trip, east_asia, japan]
   similar: [kavamura-esli-vse-koshki-v-mire-ischeznut, sinkay-ona-i-eyo-kot, bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, natsukava-kot-kotoryy-lyubil-knigi, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -966,7 +1034,8 @@
   best_age: 12
   length: medium
   main_themes: [teachers]
-  tags: [quiet_observer, dreamer, school_life, real_world, set_today, warm, thoughtful, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, diary_form, note_persecution, note_child_death, grandparents, father]
+  tags: [quiet_observer, dreamer, school_life, real_world, set_today, warm, thoughtful, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, diary_form, note_persecution, note_child_death, grandparents, father, supportive_adult]
+  first_choice_for: [teachers]
   similar: [buye-vsyo-iz-za-mistera-terrapta, kuroyanagi-totto-tyan, zhvalevskiy-ya-khochu-v-shkolu, pittsorno-poslushay-moyo-serdtse, hant-mir-glazami-elli, kuznetsova-pomoshchnitsa-angela]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -988,7 +1057,8 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, family_home, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, short_stories, note_none, new_baby]
+  tags: [joker, family_home, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, short_stories, note_none, new_baby, brothers, large_family, eccentric_family]
+  first_choice_for: [siblings, new_baby, brothers, large_family, eccentric_family]
   similar: [gosinni-malysh-nikolya, lindo-manolito-ochkarik, berdsell-penderviki, parr-vafelnoe-serdtse, abgaryan-manyunya, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/17755-priklyucheniya-semejki-iz-sherbura
   annotation: >-
@@ -1012,7 +1082,8 @@
   best_age: 14
   length: medium
   main_themes: [voyage]
-  tags: [protector, adventurer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, no_romance, niche, true_story, classic, note_loved_one_death, note_death, note_child_death, note_animal_death, note_hunger, note_discrimination, note_drugs, wilderness, wild_animals, ecology, friend_loss]
+  tags: [protector, adventurer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, no_romance, niche, true_story, classic, note_loved_one_death, note_death, note_child_death, note_animal_death, note_hunger, note_discrimination, note_drugs, wilderness, wild_animals, ecology, friend_loss, expedition]
+  first_choice_for: [wilderness]
   similar: [fedoseev-zloy-dukh-yambuya, peskov-taezhnyy-tupik, mouet-ne-krichi-volki, rudashevskiy-voron, sepulveda-starik-kotoryy-chital, kheyerdal-kon-tiki]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -1036,6 +1107,7 @@
   length: short
   main_themes: [survival]
   tags: [thinker, animals_nature, on_their_own, real_world, last_century, inspiring, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_animal_death, wilderness]
+  first_choice_for: [wilderness]
   similar: [vnukov-odin, oldridzh-posledniy-dyuym, odell-ostrov-golubykh-delfinov, morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, rudashevskiy-voron]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1057,7 +1129,8 @@
   best_age: 12
   length: medium
   main_themes: [online_life, bullying]
-  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, girls_friendship, hackers]
+  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, girls_friendship, hackers, online_harassment, language_barrier, online_stranger, psychological_thriller]
+  first_choice_for: [bullying, online_life, online_harassment, online_stranger]
   similar: [moss-lyusilyuks-setevaya-katastrofa, tor-pravda-ili-posledstviya, korman-restart, mikheeva-ne-predavay-menya, veydzhenen-populyarnost, sagg-devushka-online]
   confirmed_by: https://loemind.keskraamatukogu.ee/2022/05/05/%d1%88%d0%b5%d0%b9%d0%bb%d0%b0-%d0%b0%d0%b2%d0%b5%d1%80%d0%b1%d1%83%d1%85-%d0%b4%d0%be%d0%b1%d0%b0%d0%b2%d1%8c-%d0%bc%d0%b5%d0%bd%d1%8f-%d0%b2-%d0%b4%d1%80%d1%83%d0%b7%d1%8c%d1%8f/
   annotation: >-
@@ -1067,6 +1140,12 @@
       Подруга из телефона во всём согласна с Рошин и подхватывает любую её злую мысль. Живые друзья иногда спорят — тем и надёжнее.
     bullying: >-
       Травля едет с Рошин домой в кармане и жужжит по ночам. Она ничем этого не заслужила, и справляться в одиночку не должна.
+    new_kid: >-
+      В новой школе у Рошин всё не так: и выговор, и одежда, и знакомых ни души.
+    emigration: >-
+      Язык вроде бы тот же, а в Америке ирландку Рошин выдаёт первое же слово.
+    loneliness: >-
+      Когда поговорить не с кем, подруга из телефона быстро становится для Рошин всем миром.
   hooks:
     thriller: >-
       Пожелать обидчице беды в личной переписке — это ведь просто слова? Рошин тоже так думала.
@@ -1106,7 +1185,8 @@
   best_age: 15
   length: long
   main_themes: [intrigue, against_the_system]
-  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, royal_court, love_triangle, superheroes, rich_and_poor]
+  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, royal_court, love_triangle, superheroes, rich_and_poor, elemental_magic, castes, uprising, undercover]
+  first_choice_for: [intrigue, royal_court, castes, uprising, undercover]
   similar: [bardugo-ten-i-kost, maas-steklyannyy-tron, kollinz-golodnye-igry, kass-otbor, tahir-ugolyok-v-peple, mafi-razrush-menya, holland-everless]
   confirmed_by: https://beta.livelib.ru/review/1997251-alaya-koroleva-viktoriya-aveyard
   annotation: >-
@@ -1118,6 +1198,8 @@
       Вся власть держится на том, что у простых людей не бывает дара. И тут у служанки с пальцев срывается молния.
     magic_love: >-
       С одним братом она обручена, с другим по ночам разучивает танцы, и оба повелевают огнём.
+    special_gift: >-
+      Девушке с алой кровью сила не положена, но на глазах у всей знати из её рук бьют молнии.
 
 - id: avreliy-naedine-s-soboy
   title: "Наедине с собой"
@@ -1130,6 +1212,7 @@
   length: medium
   main_themes: [big_questions]
   tags: [thinker, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, demanding, man_lead, no_romance, niche, classic, diary_form, note_suicide_mention, note_death, philosophy, greek_myths, anger]
+  first_choice_for: [philosophy]
   similar: [frankl-skazat-zhizni-da, gesse-siddkhartkha, sent-ekzyuperi-planeta-lyudey, gorder-mir-sofii, kalaniti-kogda-dykhanie-rastvoryaetsya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1149,6 +1232,7 @@
   length: medium
   main_themes: [big_questions]
   tags: [rebel, thinker, family_home, real_world, set_today, thoughtful, moderate, girl_lead, niche, note_death, faith, grandparents, rich_and_poor]
+  first_choice_for: [faith]
   similar: [shmitt-oskar-i-rozovaya-dama, gorder-apelsinovaya-devushka, verkin-gerda, nikolskaya-apokalipsis-antona-perchika, klishina-spoylery]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1170,6 +1254,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, investigation, among_friends, real_world, last_century, twist, gripping, dark, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_alcohol, closed_circle, east_asia, desert_island]
+  first_choice_for: [whodunit, closed_circle]
   similar: [kristi-desyat-negrityat, uketsu-strannyy-dom, tyorton-sem-smertey-eveliny-hardkasl, stivenson-kazhdyy-v-nashey-seme, leru-tayna-zhyoltoy-komnaty, dzhekson-horoshih-devochek-ne-ubivayut]
   confirmed_by: https://beta.livelib.ru/review/4896826-ubijstva-v-desyatiugolnom-dome-yukito-ayatsudzi
   annotation: >-
@@ -1188,7 +1273,7 @@
   best_age: 14
   length: short
   main_themes: [teachers]
-  tags: [dreamer, protector, school_life, past_era, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, classic, note_sexual_violence, note_domestic_abuse, note_violence, note_abduction, note_discrimination, girls_rights, village, soviet_life]
+  tags: [dreamer, protector, school_life, past_era, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, classic, note_sexual_violence, note_domestic_abuse, note_violence, note_abduction, note_discrimination, girls_rights, village, soviet_life, supportive_adult]
   similar: [rasputin-uroki-frantsuzskogo, aytmatov-rannie-zhuravli, yusufzay-ya-malala, polonskiy-dozhivem-do-ponedelnika, keller-istoriya-moey-zhizni, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1209,7 +1294,7 @@
   best_age: 14
   length: short
   main_themes: [early_responsibility, war]
-  tags: [protector, dreamer, hard_times, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, some_romance, niche, classic, note_animal_death, note_death, note_war, note_hunger, note_violence, second_world_war, horses, father, village]
+  tags: [protector, dreamer, hard_times, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, some_romance, niche, classic, note_animal_death, note_death, note_war, note_hunger, note_violence, second_world_war, horses, father, village, wartime_childhood]
   similar: [rasputin-uroki-frantsuzskogo, likhanov-poslednie-kholoda, saroyan-chelovecheskaya-komediya, dumbadze-ya-babushka-iliko-i-illarion, tsinberg-sedmaya-simfoniya]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -1234,7 +1319,8 @@
   best_age: 15
   length: medium
   main_themes: [space, intrigue]
-  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, maths_physics, royal_court]
+  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, maths_physics, space_opera]
+  first_choice_for: [space_opera]
   similar: [gerbert-dyuna, azimov-konets-vechnosti, klark-gorod-i-zvyozdy, lyu-zadacha-tryoh-tel, chaykovski-deti-vremeni, strugatskie-trudno-byt-bogom, khaynlayn-grazhdanin-galaktiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1256,6 +1342,7 @@
   length: medium
   main_themes: [time_travel]
   tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, note_death, time_loop, philosophy]
+  first_choice_for: [time_travel]
   similar: [khaynlayn-dver-v-leto, azimov-akademiya, krauch-tyomnaya-materiya, strugatskie-trudno-byt-bogom, klark-gorod-i-zvyozdy, chan-istoriya-tvoey-zhizni, lukyanenko-chernovik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1279,7 +1366,8 @@
   best_age: 14
   length: short
   main_themes: [vocation, exams]
-  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, gifted, hackers]
+  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, gifted, hackers, feeling_stupid]
+  first_choice_for: [exams, failure, vocation]
   similar: [azimov-ya-robot, louri-dayushchiy, khaynlayn-astronavt-dzhons, kard-igra-endera, bredberi-451-gradus-po-farengeytu, kiz-tsvety-dlya-eldzhernona, klark-gorod-i-zvyozdy]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -1302,7 +1390,8 @@
   best_age: 14
   length: medium
   main_themes: [robots]
-  tags: [thinker, investigation, future_science, set_in_future, thoughtful, twist, ends_well, moderate, woman_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_none, inventions]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, twist, ends_well, moderate, woman_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_none, inventions, androids]
+  first_choice_for: [robots, short_stories]
   similar: [azimov-akademiya, lem-rasskazy-o-pilote-pirkse, uells-otkaz-vseh-sistem, bredberi-chelovek-v-kartinkakh, dik-mechtayut-li-androidy, shekli-bilet-na-planetu-tranay, teylor-my-legion-my-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1312,3 +1401,5 @@
       Три простых закона должны были сделать роботов безопасными. Девять историй о том, что бывает, когда машина соблюдает их слишком хорошо.
     unsolved_mystery: >-
       Среди шестидесяти трёх одинаковых роботов прячется один опасный, и он умеет притворяться. Как его вычислить?
+    science: >-
+      Три закона робототехники и поломки, которые чинят одной только логикой.

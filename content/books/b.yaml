@@ -9,7 +9,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, dark, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_domestic_abuse, note_drugs, note_alcohol, note_hunger, note_abduction, note_child_death, sea, ecology, rich_and_poor, father, drinking_parent]
+  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, dark, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_domestic_abuse, note_drugs, note_alcohol, note_hunger, note_abduction, note_child_death, sea, ecology, rich_and_poor, father, drinking_parent, abusive_parent]
   similar: [riv-smertnye-mashiny, ness-postup-haosa, shusterman-begletsy, lyu-legenda, deshner-begushchiy-v-labirinte]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -32,7 +32,8 @@
   best_age: 14
   length: short
   main_themes: [vocation, being_different]
-  tags: [dreamer, outsider, big_passion, animals_nature, magic_nearby, timeless, inspiring, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_suicide_mention, philosophy, wild_animals, aviation]
+  tags: [dreamer, outsider, big_passion, animals_nature, magic_nearby, timeless, inspiring, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_suicide_mention, philosophy, aviation, birds]
+  first_choice_for: [vocation, birds]
   similar: [sent-ekzyuperi-malenkiy-prints, koelo-alkhimik, pelevin-zatvornik-i-shestipalyy, khvan-kurochka-kotoraya-mechtala-letat, gesse-siddkhartkha, kheminguey-starik-i-more]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -42,6 +43,8 @@
       После очередного падения Джонатан обещает себе стать нормальной чайкой. Обещания хватает до первой новой идеи.
     being_different: >-
       Стая изгоняет того, кому мало рыбьих голов. Джонатана печалит только одно: остальные так и не узнают, на что способны их крылья.
+    big_questions: >-
+      Неужели живут только ради еды? Джонатан задаёт этот вопрос, и стая его изгоняет.
 
 - id: bakman-babushka-velela-klanyatsya
   title: "Бабушка велела кланяться и передать, что просит прощения"
@@ -54,6 +57,7 @@
   length: long
   main_themes: [grief]
   tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparents, grandparent_loss, cancer, new_baby, step_parent]
+  first_choice_for: [grief, grandparents, grandparent_loss, family_warmth]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, foer-zhutko-gromko-i-zapredelno-blizko, hayd-ne-otpuskay-menya-nikogda, shmitt-oskar-i-rozovaya-dama, abgaryan-s-neba-upali-tri-yabloka, zusak-ya-poslannik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -67,6 +71,12 @@
       Лучшая на свете бабушка была, оказывается, далеко не лучшей мамой. Эльсе удаётся вместить обе правды и заодно впервые разглядеть собственную маму.
     family_warmth: >-
       Ради внучки эта бабушка выдумала целую сказочную страну и поселила в ней всех, кто потом сможет Эльсу защитить.
+    loneliness: >-
+      Бабушка была единственным другом Эльсы, и её письма ведут внучку от двери к двери, к людям.
+    divorce: >-
+      У мамы новый муж и скоро будет малыш, у папы другая семья, и Эльса гадает, где тут её место.
+    bullying: >-
+      В школе Эльсе приходится быстро бегать, и только бабушка твёрдо говорит, что дело не в ней.
 
 - id: baksbaum-tri-pravdy-o-sebe
   title: "Три правды о себе"
@@ -78,7 +88,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love, new_kid]
-  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_sexual_content, note_drugs, note_alcohol, note_illness, parent_loss, step_parent, romantic_comedy]
+  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_sexual_content, note_drugs, note_alcohol, note_illness, parent_loss, step_parent, romantic_comedy, elite_school, moving_house, online_stranger, pen_pal_romance, school_romance]
+  first_choice_for: [new_kid, step_parent, parent_loss, elite_school, moving_house, online_stranger, first_love, pen_pal_romance, school_romance]
   similar: [uest-ty-mne-nravishsya, han-vsem-parnyam, uelch-lyubov-i-morozhenoe, zappia-eliza-i-ee-monstry, novak-moya-zhizn-s-malchikami-uolter, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -94,6 +105,8 @@
       Отец завёл новую семью, не спросив Джесси, и злиться на это она вправе. Постепенно она замечает, что в чужом доме всем так же неловко, как ей.
     online_life: >-
       Анониму Джесси рассказывает то, чего не скажет никому в лицо, и всё чаще гадает, знает ли она его вообще.
+    loneliness: >-
+      Старые друзья за тысячи километров, папа занят новой женой, и Джесси пишет незнакомцу.
 
 - id: balter-do-svidaniya-malchiki
   title: "До свидания, мальчики!"
@@ -105,7 +118,8 @@
   best_age: 16
   length: medium
   main_themes: [growing_up, first_love]
-  tags: [dreamer, among_friends, summer_holidays, past_era, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, note_loved_one_death, note_alcohol, note_sexual_content, note_war, note_persecution, sea, soviet_life, team_of_friends]
+  tags: [dreamer, among_friends, summer_holidays, past_era, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, note_loved_one_death, note_alcohol, note_sexual_content, note_war, note_persecution, sea, soviet_life, team_of_friends, leaving_school]
+  first_choice_for: [leaving_school]
   similar: [vasilev-zavtra-byla-voyna, shefner-sestra-pechali, okudzhava-bud-zdorov-shkolyar, noulz-separatnyy-mir, remark-tri-tovarishcha]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -129,7 +143,8 @@
   best_age: 11
   length: medium
   main_themes: [thriller]
-  tags: [adventurer, investigation, journey, past_era, future_science, long_ago, gripping, twist, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, note_illness, steampunk, inventions, aviation, father, parent_loss]
+  tags: [adventurer, investigation, journey, past_era, future_science, long_ago, gripping, twist, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, note_illness, steampunk, inventions, aviation, father, parent_loss, androids]
+  first_choice_for: [steampunk]
   similar: [fisher-zavodnaya-vorona, vudfayn-tayna-zavodnogo-vorobya, oppel-lokomotiv-beskonechnyy, teylor-zlomandr, bitti-serafina-i-chyornyy-plashch, vesterfeld-leviafan, pulman-severnoe-siyanie]
   confirmed_by: https://rg.ru/amp/2019/10/03/v-prodazhu-postupilo-mehanicheskoe-serdce-pitera-banzla.html
   annotation: >-
@@ -152,7 +167,8 @@
   best_age: 15
   length: medium
   main_themes: [great_evil, magic_love]
-  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, note_war, epic_fantasy, royal_court, love_triangle, monsters]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, note_war, epic_fantasy, royal_court, love_triangle, monsters, chosen_one]
+  first_choice_for: [great_evil, epic_fantasy, chosen_one]
   similar: [aveyard-alaya-koroleva, arden-mara-i-morok, maas-steklyannyy-tron, tahir-ugolyok-v-peple, rodzherson-magiya-shipov, teylor-doch-dyma-i-kostey, mafi-razrush-menya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -164,6 +180,10 @@
       Друг детства не отвечает на письма, а самый опасный человек в царстве смотрит на Алину так, будто ждал её всю жизнь.
     magic_school: >-
       Кафтаны по цвету ордена, селёдка на завтрак и злющая старуха-наставница в жарко натопленной избушке.
+    special_gift: >-
+      Неприметная картографка умеет призывать свет, и теперь она нужна всем: двору, церковникам и убийцам.
+    intrigue: >-
+      При дворе Алину наряжают, учат и осыпают вниманием. Осталось понять, кто и для чего её готовит.
 
 - id: barnhill-devochka-kotoraya-pila-lunnyy-svet
   title: "Девочка, которая пила лунный свет"
@@ -175,7 +195,8 @@
   best_age: 12
   length: long
   main_themes: [special_gift, family_secret]
-  tags: [dreamer, protector, family_home, magic_world, timeless, warm, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_mental_illness, note_neglect, note_death, witches, dragons, grandparents, foster_family, mother]
+  tags: [dreamer, protector, family_home, magic_world, timeless, warm, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_mental_illness, note_neglect, note_death, witches, dragons, grandparents, foster_family, mother, enchanted_forest, magic_companion]
+  first_choice_for: [witches]
   similar: [anderson-izbushka-na-kurih-nozhkah, dzhons-hodyachiy-zamok, skhap-lampyoshka, de-mari-posledniy-elf, dyorst-devochka-kotoraya-ne-videla-snov, geyman-istoriya-s-kladbishchem, pratchett-malenkiy-svobodnyy-narodets]
   confirmed_by: https://careerpress.ru/book/devochka-kotoraya-pila-lunnyj-svet
   annotation: >-
@@ -190,6 +211,8 @@
       Ведьма по рассеянности накормила младенца лунным светом вместо звёздного. Теперь в девочке заперта огромная магия, и в тринадцать лет замок откроется.
     great_evil: >-
       Город каждый год оставляет в лесу младенца, чтобы задобрить злую ведьму. Ведьма понятия об этом не имеет. Кому же тогда нужно столько горя?
+    magic_creatures: >-
+      Дракончик помещается в кармане, но уверен, что он огромный, а болотное чудище его не разубеждает.
 
 - id: barns-grandioznaya-igra
   title: "Грандиозная игра"
@@ -203,7 +226,8 @@
   best_age: 15
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, real_world, set_today, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_suicide, note_loved_one_death, note_alcohol, ciphers, rich_and_poor]
+  tags: [thinker, investigation, real_world, set_today, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_suicide, note_loved_one_death, note_alcohol, ciphers, rich_and_poor, trials_tournament]
+  first_choice_for: [trials_tournament]
   similar: [barns-igry-naslednikov, garber-karaval, dzhekson-horoshih-devochek-ne-ubivayut, karter-vorovskaya-semeyka, lyu-warcross, klayn-pervomu-igroku-prigotovitsya, kristi-desyat-negrityat]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -226,6 +250,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_child_death, note_domestic_abuse, note_alcohol, note_violence, note_death, ciphers, love_triangle, rich_and_poor, young_detectives]
+  first_choice_for: [unsolved_mystery, love_triangle, ciphers]
   similar: [barns-grandioznaya-igra, dzhekson-horoshih-devochek-ne-ubivayut, karter-vorovskaya-semeyka, lokhart-vinovata-lozh, garber-karaval, perrin-opasnaya-igra-babuli, gir-zamok-v-oblakakh]
   confirmed_by: https://beta.livelib.ru/review/5721403-igry-naslednikov-dzhennifer-linn-barns
   annotation: >-
@@ -237,6 +262,8 @@
       У Хоторнов есть имя, которое не произносят, и пожар, о котором не вспоминают. Похоже, завещание написано как раз о них.
     first_love: >-
       Один наследник видит в ней загадку, другой — угрозу. Влюбляться нельзя ни в того, ни в другого.
+    intrigue: >-
+      Чтобы получить миллиарды, надо год прожить в одном доме с семьёй, которую ради тебя лишили наследства.
 
 - id: barns-prirozhdyonnyy-profayler
   title: "Прирождённый профайлер"
@@ -249,7 +276,8 @@
   best_age: 16
   length: medium
   main_themes: [whodunit, thriller]
-  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, dark, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, serial_killer, young_detectives, mind, love_triangle, gifted]
+  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, dark, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, serial_killer, young_detectives, mind, love_triangle, gifted, cold_case, forensics, psychological_thriller]
+  first_choice_for: [whodunit, thriller, young_detectives, serial_killer, cold_case, forensics]
   similar: [dzhekson-horoshih-devochek-ne-ubivayut, barns-igry-naslednikov, maniskalko-ohota-na-dzheka-potroshitelya, moldavski-klub-meri-shelli, biti-krov-i-lunnyy-svet, uketsu-strannyy-dom]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -270,7 +298,8 @@
   best_age: 14
   length: medium
   main_themes: [poverty, online_life]
-  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, moderate, boy_lead, some_romance, niche, note_bullying, note_suicide_mention, note_loved_one_death, rich_and_poor, gifted, hackers]
+  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, moderate, boy_lead, some_romance, niche, note_bullying, note_suicide_mention, note_loved_one_death, rich_and_poor, gifted, hackers, elite_school, online_stranger]
+  first_choice_for: [online_life, rich_and_poor, elite_school]
   similar: [dashevskaya-den-chisla-pi, rain-chelovek-deyteriya, svingen-ballada-o-slomannom-nose, murashova-klass-korrektsii, nemesh-subtitry, khyofler-tanets-glubokovodnoy-meduzy]
   confirmed_by: https://mybook.ru/author/evgeniya-basova/podrostok-ashim/reviews
   annotation: >-
@@ -282,6 +311,8 @@
       На Мишкином форуме под ником можно стать кем угодно и наконец выговориться, но утром всё равно входить в класс со своим лицом.
     loneliness: >-
       Двое новичков мучаются почти одним и тем же в одном классе, и каждый уверен, что он такой один. За чужим ником или молчанием стоит человек, который тоже ждёт отклика.
+    new_kid: >-
+      В лицей Мишку привела математика, а вот стать там своим она не помогает.
 
 - id: batist-minecraft-avariya
   title: "Minecraft: Авария"
@@ -293,7 +324,8 @@
   best_age: 12
   length: medium
   main_themes: [games, guilt_conscience]
-  tags: [adventurer, among_friends, future_science, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_illness, inside_game, friend_loss, medicine]
+  tags: [adventurer, among_friends, future_science, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_illness, inside_game, friend_loss, trauma_recovery, hospital_stay, minecraft]
+  first_choice_for: [inside_game, minecraft]
   similar: [bruks-minecraft-ostrov, fray-minecraft-puteshestvie, izmaylov-eto-prosto-igra, pratchett-tolko-ty-mozhesh-spasti, kavahara-sword-art-online]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -315,7 +347,8 @@
   best_age: 12
   length: short
   main_themes: [loved_one_ill, appearance]
-  tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech]
+  tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech, sibling_illness, brothers, feeling_ugly, intellectual_disability]
+  first_choice_for: [loved_one_ill, appearance, in_shadow, sibling_illness, feeling_ugly, intellectual_disability]
   similar: [bogatyreva-ya-sestra-totoro, britt-dzheyn-lisa-i-ya, krich-dve-luny, maknikoll-slovno-iskra, palasio-chudo]
   confirmed_by: https://m.livelib.ru/award/155/event/2446
   annotation: >-
@@ -325,6 +358,10 @@
       Сара может сколько угодно злиться на бессловесного младшего брата, но лучше всех знает, чего он боится и куда мог пойти.
     appearance: >-
       Ещё вчера Сара страдала из-за размера своих ног, а сегодня эти ноги несут её через лес на поиски брата, и ей всё равно, как они выглядят.
+    siblings: >-
+      Сара ворчит на младшего брата, который не говорит, но стоит ему пропасть — и остальное неважно.
+    self_acceptance: >-
+      Всё лето Сара изводится из-за ног и носа, а за один трудный день узнаёт о себе кое-что поважнее.
 
 - id: baylz-smelost-vzletet
   title: "Смелость взлететь"
@@ -337,7 +374,8 @@
   best_age: 13
   length: medium
   main_themes: [sport, rivalry]
-  tags: [dreamer, big_passion, family_home, real_world, set_today, inspiring, warm, ends_well, easy, girl_lead, no_romance, niche, true_story, note_neglect, note_drugs, note_alcohol, note_hunger, skating_gymnastics, failure, foster_family, faith, grandparents]
+  tags: [dreamer, big_passion, family_home, real_world, set_today, inspiring, warm, ends_well, easy, girl_lead, no_romance, niche, true_story, note_neglect, note_drugs, note_alcohol, note_hunger, skating_gymnastics, failure, foster_family, grandparents, athlete_memoir, coach]
+  first_choice_for: [sport, rivalry, skating_gymnastics, athlete_memoir]
   similar: [sharapova-neuderzhimaya, ivanova-koroleva-gimnastiki, uotson-sila-mechty, vuychich-zhizn-bez-granits, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://m.sports.ru/gymnastics/blogs/3258464.html
   annotation: >-
@@ -349,6 +387,8 @@
       Однажды Симоне не хватило до сборной одного места, а ещё она боялась обыгрывать девочек, которыми восхищалась: вдруг они не захотят с ней дружить?
     orphan_adoption: >-
       Мамой и папой Симона зовёт тех, кто забрал её к себе и потом сидел на трибуне в самые неудачные дни.
+    vocation: >-
+      Ради зала Симона отказывается от обычной школы, и это решение стоит ей слёз.
 
 - id: belenkova-ya-uchus-v-chetvertom-kro
   title: "Я учусь в четвёртом КРО"
@@ -360,7 +400,8 @@
   best_age: 13
   length: short
   main_themes: [illness_disability]
-  tags: [outsider, school_life, real_world, set_today, moving, thoughtful, easy, girl_lead, boy_lead, niche, note_illness, learning_difficulty, speech]
+  tags: [outsider, school_life, real_world, set_today, moving, thoughtful, easy, girl_lead, boy_lead, niche, note_illness, learning_difficulty, speech, intellectual_disability]
+  first_choice_for: [learning_difficulty]
   similar: [murashova-klass-korrektsii, dreyper-privet-davay-pogovorim, oleynikov-sonya-iz-7-buee, gavalda-35-kilo-nadezhdy, dashevskaya-den-chisla-pi]
   confirmed_by: library-lists
   annotation: >-
@@ -381,7 +422,8 @@
   best_age: 15
   length: medium
   main_themes: [real_scare]
-  tags: [protector, investigation, family_home, uncanny_world, set_today, scary, gripping, dark, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_violence, note_animal_death, note_animal_cruelty, note_frightening, note_mental_illness, note_illness, note_suicide, monsters, ghosts, friend_loss]
+  tags: [protector, investigation, family_home, uncanny_world, set_today, scary, gripping, dark, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_violence, note_animal_death, note_animal_cruelty, note_frightening, note_mental_illness, note_illness, note_suicide, monsters, ghosts, friend_loss, haunted_house, creepy_dolls]
+  first_choice_for: [real_scare, monsters, creepy_dolls]
   similar: [bleyk-anna-v-krovavo-alom, dunkan-tayna-shkoly-blekvud, kouton-serebryanye-glaza, kreyg-dom-soli-i-pechali, harding-pesnya-kukushki, safon-marina, uketsu-strannyy-dom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -402,7 +444,8 @@
   best_age: 11
   length: medium
   main_themes: [illness_disability, friendship]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, girls_friendship, friends_drifting]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, girls_friendship, friends_drifting, toxic_friendship, first_friend]
+  first_choice_for: [illness_disability, friendship, blind_deaf, first_friend, graphic_novel]
   similar: [palasio-chudo, gleytsman-boltushka, britt-dzheyn-lisa-i-ya, hant-mir-glazami-elli, gryontvedt-privet-eto-ya, dreyper-privet-davay-pogovorim]
   confirmed_by: https://voginfo.ru/culture/2017/09/15/superukho
   annotation: >-
@@ -412,6 +455,10 @@
       Аппарат, который Сиси прячет под комбинезоном, умеет то, чего не может никто в классе. Стесняться его или гордиться им, решает она сама.
     friendship: >-
       Одна подруга всё время командует, другая представляет её как свою глухую знакомую. Сиси ищет ту, с кем можно быть просто Сиси.
+    self_acceptance: >-
+      Аппарат, которого Сиси стыдилась, она мысленно превращает в снаряжение супергероини.
+    loneliness: >-
+      Когда гасят свет и по губам уже не прочесть, Сиси остаётся одна посреди весёлой ночёвки.
 
 - id: bellers-tayna-doma-s-chasami
   title: "Тайна дома с часами"
@@ -423,7 +470,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, outsider, new_school_moving, family_home, uncanny_world, magic_nearby, last_century, scary, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_frightening, ghosts, witches, weight, small_town]
+  tags: [quiet_observer, outsider, new_school_moving, family_home, uncanny_world, magic_nearby, last_century, scary, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_frightening, ghosts, witches, weight, small_town, haunted_house, wizard_apprentice]
+  first_choice_for: [haunted_house]
   similar: [fisher-zavodnaya-vorona, blek-spaydervik, dzhons-zakoldovannaya-zhizn, geyman-koralina, guterson-tayna-otelya-zimniy-dom, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -436,6 +484,8 @@
       Где-то в стенах тикают часы мёртвого колдуна. Что они отсчитывают, не знает даже дядя Джонатан, а он, между прочим, волшебник.
     real_scare: >-
       Хеллоуин, кладбище, заклинание из дядиной книги. Мальчик хотел только похвастаться, но дверь склепа дрогнула.
+    great_evil: >-
+      Колдун умер, но его часы продолжают отсчитывать время до конца света, и найти их надо раньше.
 
 - id: belov-dvizhenie-vverkh
   title: "Движение вверх"
@@ -447,7 +497,8 @@
   best_age: 15
   length: long
   main_themes: [sport]
-  tags: [rebel, big_passion, real_world, last_century, inspiring, thoughtful, moderate, man_lead, niche, true_story, note_death, note_illness, note_alcohol, ball_games, soviet_life]
+  tags: [rebel, big_passion, real_world, last_century, inspiring, thoughtful, moderate, man_lead, niche, true_story, note_death, note_illness, note_alcohol, ball_games, soviet_life, athlete_memoir, coach]
+  first_choice_for: [sport, ball_games, athlete_memoir]
   similar: [fetisov-overtaym, ibragimovich-ya-zlatan, sharapova-neuderzhimaya, aleksander-krossover, nayt-prodavets-obuvi]
   confirmed_by: https://shkola2-0.ru/ucheniku/istorii/izbrannoe-iz-avtobiografii-sergeya-belova
   annotation: >-
@@ -469,7 +520,7 @@
   best_age: 13
   length: medium
   main_themes: [special_gift]
-  tags: [outsider, protector, journey, future_science, last_century, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_abduction, note_corporal_punishment, note_suicide_mention, note_discrimination, note_hunger, note_violence, note_death, global_south, superheroes, boarding_school]
+  tags: [outsider, protector, journey, future_science, last_century, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_abduction, note_corporal_punishment, note_suicide_mention, note_discrimination, note_hunger, note_violence, note_death, global_south, superheroes, boarding_school, human_experiments]
   similar: [belyaev-chelovek-amfibiya, uells-chelovek-nevidimka, grin-alye-parusa, bulychyov-umenie-kidat-myach, abramov-vyshe-radugi, bakh-chayka-dzhonatan-livingston]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -494,7 +545,8 @@
   best_age: 13
   length: medium
   main_themes: [special_gift, first_love]
-  tags: [outsider, dreamer, animals_nature, future_science, last_century, gripping, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, classic, note_abduction, note_suicide_mention, note_illness, note_animal_death, note_discrimination, note_death, sea, biology, medicine]
+  tags: [outsider, dreamer, animals_nature, future_science, last_century, gripping, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, classic, note_abduction, note_suicide_mention, note_illness, note_animal_death, note_discrimination, note_death, sea, biology, medicine, mermaids, human_experiments, sea_animals]
+  first_choice_for: [special_gift, mermaids, human_experiments, sea]
   similar: [belyaev-ariel, uells-chelovek-nevidimka, vern-tainstvennyy-ostrov, grin-alye-parusa, doyl-zateryannyy-mir, riordan-doch-glubin]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -522,6 +574,7 @@
   length: short
   main_themes: [appearance]
   tags: [outsider, rebel, big_passion, future_science, last_century, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_discrimination, note_death, note_alcohol, visible_difference, theatre_film, fame, medicine, unrequited_love, satire]
+  first_choice_for: [visible_difference]
   similar: [uells-chelovek-nevidimka, stivenson-dzhekil-i-khayd, leru-prizrak-opery, tolstoy-an-giperboloid-inzhenera-garina, kiz-tsvety-dlya-eldzhernona]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -532,6 +585,8 @@
       Тонио был уверен, что все его беды от носа и роста. И вот он красавец — а любви не прибавилось, и на порог его не пускает собственный слуга.
     self_acceptance: >-
       Только лишившись смешного лица, Тонио узнаёт, сколько в нём было неповторимого.
+    heartbreak: >-
+      Тонио признаётся в любви всерьёз, а в ответ слышит тот же смех, что и в кинозале.
   hooks:
     science: >-
       Доктор лепит людей заново без скальпеля, одними препаратами. А что, если его склянки попадут в руки обиженному пациенту?
@@ -546,7 +601,8 @@
   best_age: 13
   length: medium
   main_themes: [science, thriller]
-  tags: [rebel, protector, investigation, future_science, last_century, gripping, scary, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, classic, note_suicide, note_death, note_loved_one_death, note_abduction, note_violence, note_frightening, note_mental_illness, note_alcohol, medicine, biology]
+  tags: [rebel, protector, investigation, future_science, last_century, gripping, scary, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, classic, note_suicide, note_death, note_loved_one_death, note_abduction, note_violence, note_frightening, note_mental_illness, note_alcohol, medicine, biology, human_experiments]
+  first_choice_for: [human_experiments]
   similar: [belyaev-chelovek-amfibiya, uells-chelovek-nevidimka, bulgakov-sobache-serdtse, stivenson-dzhekil-i-khayd, tolstoy-an-giperboloid-inzhenera-garina, shelli-frankenshteyn]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -573,7 +629,8 @@
   best_age: 14
   length: medium
   main_themes: [temptation]
-  tags: [thinker, big_passion, future_science, last_century, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, dated, note_suicide, note_death, note_mental_illness, note_abduction, mind, inventions, antihero]
+  tags: [thinker, big_passion, future_science, last_century, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, dated, note_suicide, note_death, note_mental_illness, note_abduction, mind, inventions, antihero, mind_control, telepathy]
+  first_choice_for: [mind_control]
   similar: [tolstoy-an-giperboloid-inzhenera-garina, belyaev-golova-professora-douelya, uells-chelovek-nevidimka, bulgakov-rokovye-yaytsa, strugatskie-obitaemyy-ostrov]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -624,7 +681,7 @@
   best_age: 15
   length: medium
   main_themes: [other_world]
-  tags: [joker, adventurer, journey, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, niche, note_death, note_violence, note_alcohol, note_abduction, note_sexual_violence, knights, witches, dragons, team_of_friends]
+  tags: [joker, adventurer, journey, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, niche, note_death, note_violence, note_alcohol, note_abduction, note_sexual_violence, knights, witches, dragons, team_of_friends, comic_fantasy]
   similar: [belyanin-taynyy-sysk-tsarya-gorokha, gromyko-professiya-vedma, sanderson-vy-charodey, pratchett-strazha-strazha, lukyanenko-nedotyopa, uspenskiy-tam-gde-nas-net, goldman-printsessa-nevesta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -646,7 +703,8 @@
   best_age: 14
   length: medium
   main_themes: [whodunit, other_world]
-  tags: [thinker, joker, investigation, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, no_romance, niche, note_death, note_alcohol, note_discrimination, slavic_folklore, retold_tale, satire]
+  tags: [thinker, joker, investigation, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, no_romance, niche, note_death, note_alcohol, note_discrimination, slavic_folklore, retold_tale, satire, comic_fantasy, inside_book, magic_detective]
+  first_choice_for: [slavic_folklore, comic_fantasy, magic_detective]
   similar: [belyanin-mech-bez-imeni, gromyko-o-bednom-koshchee, pratchett-strazha-strazha, dashkevich-graf-averin, strugatskie-ponedelnik, filatov-pro-fedota-streltsa, uspenskiy-tam-gde-nas-net]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -658,6 +716,8 @@
       Другой на его месте искал бы в сказке меч-кладенец, а младший лейтенант Ивашов открыл отделение милиции и завёл протокол.
     comic_trouble: >-
       Царь бушует, бояре скандалят, младший сотрудник опять задержал не того. Обычное утро сказочного участкового.
+    myths: >-
+      Экспертом в отделении служит Баба-яга, а главный преступный авторитет в округе — Кощей.
 
 - id: belykh-respublika-shkid
   title: "Республика ШКИД"
@@ -670,6 +730,7 @@
   length: long
   main_themes: [orphan_adoption, teachers]
   tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, street_gangs, team_of_friends, soviet_life]
+  first_choice_for: [orphanage, street_gangs]
   similar: [rybakov-kortik, kaverin-dva-kapitana, pikul-malchiki-s-bantikami, kestner-letayushchiy-klass, molnar-malchishki-s-ulitsy-pala, kassil-konduit-i-shvambraniya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -692,7 +753,8 @@
   best_age: 12
   length: medium
   main_themes: [grief, guilt_conscience]
-  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, friends_drifting, biology, girls_friendship, speech]
+  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, friends_drifting, biology, girls_friendship, speech, suppressed_feelings, guilt_after_loss, women_in_science, sea_animals]
+  first_choice_for: [grief, guilt_conscience, friend_loss, friends_drifting, guilt_after_loss]
   similar: [sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, paterson-most-v-terabitiyu, krich-dve-luny, maknikoll-slovno-iskra, sted-kogda-my-vstretimsya]
   confirmed_by: library-lists
   annotation: >-
@@ -704,6 +766,12 @@
       Бывает, подруга вырастает в другую сторону и пересаживается за чужой стол. Это очень больно, и всё же найдутся люди, которым твои рассказы о медузах в радость.
     guilt_conscience: >-
       Последняя ссора кажется Сузи итогом всей дружбы. Но никто не знал, что она последняя, и годы, прожитые душа в душу, один ужасный поступок не стирает.
+    loneliness: >-
+      Сузи перестаёт разговаривать: единственного человека, который её слушал, больше нет.
+    being_different: >-
+      Сузи сыплет научными фактами, когда остальные девочки уже обсуждают причёски и мальчиков.
+    betrayal: >-
+      Лучшая подруга пересела за стол к популярным девочкам и стала смеяться вместе с ними.
   hooks:
     science: >-
       Медузы старше динозавров, живут без сердца и мозга, а одна умеет молодеть. Сузи знает о них всё и тебе расскажет.
@@ -719,7 +787,8 @@
   best_age: 11
   length: medium
   main_themes: [siblings, quiet_joys]
-  tags: [adventurer, protector, summer_holidays, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, father, dogs, parent_expectations, music]
+  tags: [adventurer, protector, summer_holidays, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, father, dogs, parent_expectations, music, sisters, large_family]
+  first_choice_for: [siblings, sisters, large_family, quiet_joys]
   similar: [olkott-malenkie-zhenshchiny, parr-vafelnoe-serdtse, arru-vino-omlet-s-sakharom, rensom-lastochki-i-amazonki, bernett-tainstvennyy-sad, montgomeri-anya-iz-zelyonykh-mezoninov, nesbit-pyatero-detey-i-ono]
   confirmed_by: https://papmambook.ru/articles/3903
   annotation: >-
@@ -727,6 +796,8 @@
   retellings:
     siblings: >-
       Сёстры Пендервик спорят по любому поводу, но стоит одной попасть в беду, как созывается тайный совет и семейную честь защищают все четверо.
+    family_warmth: >-
+      Сёстры собирают тайные советы и клянутся семейной честью, а папа утешает их на латыни.
   hooks:
     quiet_joys: >-
       Жёлтый домик, имбирные пряники, лаз в живой изгороди и три недели лета, из которых не захочется уезжать.
@@ -744,7 +815,8 @@
   best_age: 11
   length: medium
   main_themes: [poverty, orphan_adoption]
-  tags: [dreamer, school_life, past_era, real_world, long_ago, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_hunger, note_bullying, note_corporal_punishment, boarding_school, parent_loss, rich_and_poor, girls_friendship]
+  tags: [dreamer, school_life, past_era, real_world, long_ago, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_hunger, note_bullying, note_corporal_punishment, boarding_school, parent_loss, rich_and_poor, girls_friendship, family_money_loss]
+  first_choice_for: [poverty]
   similar: [bernett-tainstvennyy-sad, porter-pollianna, montgomeri-anya-iz-zelyonykh-mezoninov, dal-matilda, olkott-malenkie-zhenshchiny, malo-bez-semi, uebster-dlinnonogiy-dyadyushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -767,7 +839,8 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys, loneliness]
-  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, balls_manors, mobility, wild_animals, parent_loss]
+  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, balls_manors, mobility, wild_animals, parent_loss, parental_neglect]
+  first_choice_for: [loneliness, quiet_joys]
   similar: [bernett-malenkaya-printsessa, porter-pollianna, montgomeri-anya-iz-zelyonykh-mezoninov, pirs-tom-i-polnochnyy-sad, robinson-marni, berdsell-penderviki, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -779,6 +852,10 @@
       Хозяйский сын столько слышал шёпота о своей болезни, что ничего другого от жизни не ждёт. Наконец является девочка, с которой можно поругаться и разделить секрет.
     family_secret: >-
       Хозяин запер сад и закопал ключ, чтобы не вспоминать о своём горе. От такого молчания чахнет весь дом, и открыть дверь решаются дети.
+    friendship: >-
+      Двое избалованных и никому не нужных детей впервые заводят друзей, а заодно общую тайну.
+    orphan_adoption: >-
+      Осиротевшую девочку привозят к дяде, который не хочет её видеть, и дом ей придётся оживить самой.
   hooks:
     quiet_joys: >-
       Ржавый ключ, дверь под плющом и целый сад, о котором никто не знает. Остаётся копать, есть печёную картошку и смотреть, как наступает весна.
@@ -818,7 +895,8 @@
   best_age: 15
   length: medium
   main_themes: [illness_disability]
-  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, runaway]
+  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, runaway, friend_illness, hospital_stay]
+  first_choice_for: [illness_disability, cancer, hospital_stay]
   similar: [grin-vinovaty-zvezdy, yun-ves-etot-mir, daveniya-belaya-kak-moloko, kuk-polnochnoe-solntse, krossan-odno-tseloe, sumino-khochu-sest-tvoyu-podzheludochnuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -828,6 +906,8 @@
       Зак держится на цифрах, Мия на ярости, и у каждого запас однажды кончается. Хорошо, что не одновременно.
     appearance: >-
       Мия привыкла быть самой красивой и уверена, что после операции смотреть на неё нельзя. Зак смотрит — и видит Мию.
+    friendship: >-
+      Всё начинается со стука в больничную стену: за ней человек, которому ничего не надо объяснять.
 
 - id: beyrten-begi-i-zhivi
   title: "Беги и живи"
@@ -839,7 +919,8 @@
   best_age: 15
   length: medium
   main_themes: [sport, guilt_conscience]
-  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, running_swimming, friend_loss, girls_friendship, friends_drifting]
+  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, running_swimming, friend_loss, girls_friendship, friends_drifting, guilt_after_loss]
+  first_choice_for: [guilt_conscience, friend_loss, guilt_after_loss, running_swimming]
   similar: [noulz-separatnyy-mir, reynhardt-skazhi-nam-pravdu, nelson-nebo-povsyudu, makdugl-rozhdennyy-bezhat, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege]
   confirmed_by: https://www.papmambook.ru/articles/3501/
   annotation: >-
@@ -849,6 +930,8 @@
       От Нор ждут побед на стадионе, а она выбирает дистанцию, на которой ей важно одно: добежать.
     guilt_conscience: >-
       Восемь лет Нор обгоняла память о несчастном случае и только на марафоне решается прожить тот день заново, шаг за шагом.
+    grief: >-
+      Километр за километром Нор вспоминает подругу, которой больше нет.
 
 - id: bigl-posledniy-edinorog
   title: "Последний единорог"
@@ -860,7 +943,8 @@
   best_age: 15
   length: medium
   main_themes: [magic_creatures, quest]
-  tags: [outsider, dreamer, journey, magic_world, timeless, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, niche, classic, note_death, note_abduction, literary_puzzle, witches]
+  tags: [outsider, dreamer, journey, magic_world, timeless, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, niche, classic, note_death, note_abduction, literary_puzzle, witches, unicorns, immortality]
+  first_choice_for: [unicorns]
   similar: [le-guin-volshebnik-zemnomorya, goldman-printsessa-nevesta, dyachenko-ritual, dzhons-hodyachiy-zamok, ende-beskonechnaya-istoriya, sanderson-lokon-s-izumrudnogo-morya]
   annotation: >-
     Из разговора охотников она узнаёт, что других единорогов на свете, похоже, не осталось, и покидает свой вечно весенний лес. Люди на дорогах видят в ней просто белую кобылу. В спутники ей достаются Шмендрик, волшебник, у которого ничего не выходит, и немолодая разбойничья стряпуха Молли. След ведёт в замок короля, которого ничто не радует, к Красному Быку. Чтобы уцелеть, бессмертной придётся узнать, каково быть человеком.
@@ -883,7 +967,8 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [outsider, thinker, investigation, magic_world, timeless, dark, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_mental_illness, note_suicide_mention, note_frightening, note_abduction, note_drugs, serial_killer, mind]
+  tags: [outsider, thinker, investigation, magic_world, timeless, dark, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_mental_illness, note_suicide_mention, note_frightening, note_abduction, note_drugs, serial_killer, mind, magic_detective]
+  first_choice_for: [serial_killer]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, kreyg-dom-soli-i-pechali, barns-prirozhdyonnyy-profayler, shvarts-anatomiya-lyubvi, rodzherson-magiya-shipov, grant-dvor-chudes]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -905,7 +990,8 @@
   best_age: 12
   length: medium
   main_themes: [whodunit, real_scare]
-  tags: [outsider, protector, investigation, past_era, uncanny_world, long_ago, gripping, scary, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_abduction, note_death, note_animal_cruelty, balls_manors, young_detectives, werewolves, father]
+  tags: [outsider, protector, investigation, past_era, uncanny_world, long_ago, gripping, scary, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_abduction, note_death, note_animal_cruelty, balls_manors, young_detectives, werewolves, father, enchanted_forest, missing_person, magic_detective]
+  first_choice_for: [missing_person]
   similar: [okse-nochnoy-sadovnik, shvab-gorod-prizrakov, kleverli-dnevnik-propavshey-sestry, grey-govoryashchiy-s-voronami, fisher-zavodnaya-vorona, arden-tumannaya-dolina, geyman-istoriya-s-kladbishchem]
   confirmed_by: https://gallerix.ru/news/lit/202403/serafina-i-chernyy-plash-roberta-bitti
   annotation: >-
@@ -918,6 +1004,8 @@
       В поместье каждую ночь пропадает ребёнок. Человек в чёрном плаще днём пьёт чай среди гостей, и узнать его может только девочка из подвала.
     real_scare: >-
       Шорох атласа в тёмном коридоре, ласковый голос, взмах плаща — и там, где стояла девочка, никого нет.
+    special_gift: >-
+      Она видит в темноте и пролезает в любую щель, а отец почему-то велит никому не показываться на глаза.
 
 - id: biye-voyna-katrin
   title: "Война Катрин"
@@ -929,7 +1017,8 @@
   best_age: 13
   length: short
   main_themes: [war]
-  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, holocaust, second_world_war, refugees]
+  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, holocaust, second_world_war, refugees, france, photography, wartime_childhood, partisans]
+  first_choice_for: [war, holocaust, photography]
   similar: [frank-dnevnik-anny-frank, tor-ostrov-v-more, orlev-begi-malchik-begi, bredli-voyna-kotoraya-spasla, zusak-knizhnyy-vor, terlau-zima-vo-vremya-voyny]
   confirmed_by: https://daily.afisha.ru/family/22809-uehali-6-detskih-knig-o-zhizni-vdali-ot-doma
   annotation: >-
@@ -939,6 +1028,8 @@
       На плёнках Катрин почти нет солдат. Там монахини, крестьяне и учительницы, каждый из которых рисковал жизнью ради чужого ребёнка.
     art_music: >-
       Имя пришлось отдать, но взгляд остался её собственным: пока Рашель снимает, она помнит, кто она.
+    injustice_repression: >-
+      Рашель ни в чём не виновата, но, чтобы уцелеть, должна отказаться от собственного имени.
 
 - id: blayton-na-ostrove-sokrovishch
   title: "На острове сокровищ"
@@ -952,7 +1043,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, rebel, summer_holidays, investigation, among_friends, real_world, last_century, gripping, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_abduction, treasure, young_detectives, team_of_friends, dogs, sea]
+  tags: [adventurer, rebel, summer_holidays, investigation, among_friends, real_world, last_century, gripping, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_abduction, treasure, young_detectives, team_of_friends, dogs, sea, tomboy]
+  first_choice_for: [treasure]
   similar: [blayton-tayna-sgorevshego-kottedzha, lindgren-kalle-blumkvist, mur-klyuchi-ot-vremeni, rensom-lastochki-i-amazonki, ivanov-ustinova-tayna-knyazheskoy-usadby, kin-nensi-dryu-i-tayna-starykh-chasov, stivenson-ostrov-sokrovishch]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -996,7 +1088,8 @@
   best_age: 11
   length: long
   main_themes: [magic_creatures]
-  tags: [rebel, adventurer, new_school_moving, family_home, magic_nearby, set_today, gripping, scary, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, note_animal_death, note_death, fae, twins, monsters, anger]
+  tags: [rebel, adventurer, new_school_moving, family_home, magic_nearby, set_today, gripping, scary, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, note_animal_death, note_death, fae, twins, monsters, anger, absent_father]
+  first_choice_for: [fae]
   similar: [sazerlend-zverinets, hirsh-dnevnik-3, sniket-skvernoe-nachalo, teylor-zlomandr, lyuis-lev-koldunya-i-platyanoy-shkaf, randell-neveroyatnye-sozdaniya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1009,6 +1102,10 @@
   hooks:
     magic_creatures: >-
       В стене живёт обидчивый домовой, у моста караулит тролль, в сарае выздоравливает грифон. А мама считает, что Джаред всё выдумывает.
+    myths: >-
+      Домовые, гоблины и тролли из сказок живут прямо за порогом, и в старом доме спрятан их определитель.
+    unsolved_mystery: >-
+      Кухонный лифт ведёт в комнату без дверей, а стишок-загадка — к книге, которую лучше бы не находить.
 
 - id: blek-zheleznoe-ispytanie
   title: "Железное испытание"
@@ -1021,7 +1118,8 @@
   best_age: 12
   length: medium
   main_themes: [magic_school]
-  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, boarding_school, team_of_friends, mobility, antihero, father]
+  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, boarding_school, team_of_friends, mobility, antihero, father, elemental_magic, wizard_apprentice]
+  first_choice_for: [magic_school, elemental_magic]
   similar: [rouling-filosofskiy-kamen, riordan-pohititel-molniy, stedman-skandar, alston-amari-i-bratstvo-nochi, kastell-tvorets-zaklinaniy, dileyni-uchenik-vedmaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1034,6 +1132,8 @@
   hooks:
     magic_school: >-
       Все мечтают поступить в школу магии, а Коллам изо всех сил старается провалить экзамен. Он набирает меньше всех баллов — и его берут.
+    great_evil: >-
+      Маги готовят учеников к войне с тем, кого зовут Врагом Смерти, и перемирие с ним вот-вот кончится.
 
 - id: bleyk-anna-v-krovavo-alom
   title: "Анна в кроваво-алом"
@@ -1047,7 +1147,8 @@
   best_age: 15
   length: medium
   main_themes: [real_scare]
-  tags: [adventurer, outsider, new_school_moving, investigation, uncanny_world, set_today, scary, gripping, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_domestic_abuse, note_sexual_violence, note_frightening, note_alcohol, note_profanity, ghosts, witches]
+  tags: [adventurer, outsider, new_school_moving, investigation, uncanny_world, set_today, scary, gripping, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_domestic_abuse, note_sexual_violence, note_frightening, note_alcohol, note_profanity, ghosts, witches, curses, monster_hunters, haunted_house, inhuman_love]
+  first_choice_for: [real_scare, ghosts, monster_hunters, inhuman_love]
   similar: [straud-krichashchaya-lestnitsa, bell-ledyanaya-sharlotta, shvab-arhiv, kreyg-dom-soli-i-pechali, safon-marina, cho-zlaya-lisitsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1068,7 +1169,7 @@
   best_age: 16
   length: short
   main_themes: [illness_disability]
-  tags: [dreamer, quiet_observer, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, mobility, speech, medicine, books_writing]
+  tags: [dreamer, quiet_observer, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, mobility, speech, medicine, books_writing, hospital_stay]
   similar: [kalaniti-kogda-dykhanie-rastvoryaetsya, galego-beloe-na-chernom, saks-chelovek-kotoryy-prinyal-zhenu, frankl-skazat-zhizni-da, keller-istoriya-moey-zhizni]
   confirmed_by: https://beta.livelib.ru/review/670077-skafandr-i-babochka-zhandominik-bobi
   annotation: >-
@@ -1089,7 +1190,8 @@
   best_age: 17
   length: medium
   main_themes: [real_scare, myths]
-  tags: [outsider, quiet_observer, summer_holidays, uncanny_world, set_today, scary, dark, twist, ends_bittersweet, moderate, woman_lead, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_frightening, note_mental_illness, note_suicide_mention, note_profanity, slavic_folklore, village, monsters]
+  tags: [outsider, quiet_observer, summer_holidays, uncanny_world, set_today, scary, dark, twist, ends_bittersweet, moderate, woman_lead, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_frightening, note_mental_illness, note_suicide_mention, note_profanity, slavic_folklore, village, monsters, campfire_tales, enchanted_forest, anomaly_zone]
+  first_choice_for: [real_scare, slavic_folklore]
   similar: [ivanov-pishcheblok, izmaylov-ubyr, krauch-sosny, dyachenko-vita-nostra, king-siyanie, geyman-okean-v-kontse-dorogi, uketsu-strannyy-dom]
   confirmed_by: https://www.mirf.ru/book/darya-bobyleva-vyurki/
   annotation: >-
@@ -1099,6 +1201,8 @@
       Сосед вернулся из леса. Лицо то же, голос тот же, вот только ест он теперь без остановки.
     myths: >-
       Леший, русалки и полудница без сказочных кокошников: такие, какими их боялись в деревнях, и прямо за дачным забором.
+    unsolved_mystery: >-
+      Куда делась дорога, почему не кончается лето и кто возвращается из леса вместо ушедших соседей?
 
 - id: bogatyreva-kadyn
   title: "Кадын"
@@ -1111,6 +1215,7 @@
   length: long
   main_themes: [myths, vocation]
   tags: [protector, past_era, animals_nature, magic_nearby, long_ago, thoughtful, dark, demanding, girl_lead, some_romance, niche, note_war, note_violence, note_loved_one_death, note_death, warrior_girl, mountains, horses, ethnic_roots]
+  first_choice_for: [warrior_girl]
   similar: [semyonova-valkiriya, arden-medved-i-solovey, pasternak-zoloto-khravna, le-guin-volshebnik-zemnomorya, dyachenko-dikaya-energiya, novik-zimnee-serebro]
   confirmed_by: https://www.livelib.ru/review/616788-kadyn-irina-bogatyreva
   annotation: >-
@@ -1132,7 +1237,8 @@
   best_age: 12
   length: medium
   main_themes: [siblings, loved_one_ill]
-  tags: [protector, family_home, animals_nature, big_passion, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, horses, speech]
+  tags: [protector, family_home, animals_nature, big_passion, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, horses, speech, sibling_illness, brothers]
+  first_choice_for: [sibling_illness, horses]
   similar: [palasio-chudo, kuznetsova-vydumannyy-zhuchok, bayers-lebedinoe-leto, varfolomeeva-mashka-kak-simvol-very, voltts-gips, almond-skellig]
   confirmed_by: http://lib42.ru/novokyznetsk/news/61119
   annotation: >-
@@ -1156,7 +1262,8 @@
   best_age: 14
   length: short
   main_themes: [war]
-  tags: [rebel, hard_times, real_world, last_century, moving, dark, ends_tragically, moderate, boy_lead, man_lead, no_romance, niche, classic, note_war, note_child_death, note_death, note_loved_one_death, note_violence, note_alcohol, second_world_war, spies]
+  tags: [rebel, hard_times, real_world, last_century, moving, dark, ends_tragically, moderate, boy_lead, man_lead, no_romance, niche, classic, note_war, note_child_death, note_death, note_loved_one_death, note_violence, note_alcohol, second_world_war, spies, wartime_childhood, front_line]
+  first_choice_for: [wartime_childhood]
   similar: [verkin-oblachnyy-polk, vasilev-a-zori-zdes-tikhie, kondratev-sashka, bogomolov-moment-istiny, orlev-begi-malchik-begi, dragunskiy-on-upal-na-travu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1176,7 +1283,8 @@
   best_age: 16
   length: long
   main_themes: [thriller, war]
-  tags: [thinker, investigation, hard_times, real_world, last_century, gripping, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_war, note_death, note_violence, note_suicide, note_illness, note_alcohol, second_world_war, spies]
+  tags: [thinker, investigation, hard_times, real_world, last_century, gripping, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_war, note_death, note_violence, note_suicide, note_illness, note_alcohol, second_world_war, spies, forensics]
+  first_choice_for: [spies]
   similar: [vayner-era-miloserdiya, vasilev-a-zori-zdes-tikhie, bogomolov-ivan, verkin-oblachnyy-polk, kondratev-sashka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1200,7 +1308,8 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_hunger, note_illness, note_animal_death, sea, medicine]
+  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_hunger, note_illness, note_animal_death, sea, medicine, shipwreck]
+  first_choice_for: [shipwreck]
   similar: [kheyerdal-kon-tiki, garsia-markes-rasskaz-cheloveka-za-bortom, kurilov-odin-v-okeane, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, martel-zhizn-pi]
   confirmed_by: https://beta.livelib.ru/review/1060027-za-bortom-po-svoej-vole-alen-bombar
   annotation: >-
@@ -1210,6 +1319,8 @@
       Шестьдесят пять дней в резиновой лодке посреди океана, на завтрак сок, выжатый из рыбы. Причём кораблекрушение доктор устроил себе сам.
     voyage: >-
       От Канарских островов через всю Атлантику под парусом размером с простыню, да ещё с ошибкой в расчётах долготы.
+    science: >-
+      Врач ставит опыт на себе: можно ли прожить в океане на рыбьем соке и планктоне?
 
 - id: born-vse-mesta-gde-ya-plakala
   title: "Все места, где я плакала"
@@ -1221,7 +1332,8 @@
   best_age: 16
   length: medium
   main_themes: [controlling_relationship, heartbreak]
-  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, music, shyness]
+  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, music, shyness, trauma_recovery, psychotherapy, singing]
+  first_choice_for: [heartbreak, controlling_relationship, breakup]
   similar: [anderson-govori, stoun-esli-by-my-znali, oliver-prezhde-chem-ya-upadu, dessen-zamok-i-klyuch, sholokhova-nizhe-bezdny-vyshe-oblakov, braun-spisok-nenavisti]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
@@ -1242,7 +1354,8 @@
   best_age: 12
   length: short
   main_themes: [family_warmth]
-  tags: [protector, quiet_observer, family_home, new_school_moving, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, niche, grandparents, second_world_war]
+  tags: [protector, quiet_observer, family_home, new_school_moving, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, niche, grandparents, second_world_war, eccentric_family]
+  first_choice_for: [family_warmth]
   similar: [krasilshchik-davay-poedem-v-unalashku, mikheeva-legkie-gory, dashevskaya-ya-ne-tormoz, boteva-ty-idesh-po-kovru, kyoyper-otel-bolshaya-l]
   confirmed_by: http://www.ndbmarshak.ru/bookvitrine/book/view/id/525/
   annotation: >-
@@ -1264,6 +1377,7 @@
   length: medium
   main_themes: [friendship]
   tags: [joker, quiet_observer, among_friends, family_home, real_world, set_today, warm, funny, moderate, girl_lead, niche, note_alcohol, girls_friendship, friends_drifting, village, dogs]
+  first_choice_for: [friendship, friends_drifting, girls_friendship]
   similar: [vilke-gribnoy-dozhd-dlya-geroya, dashevskaya-okolo-muzyki, verkin-osennee-solntse, kuznetsova-gde-papa, ovchinnikova-mortal-kombat]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1282,7 +1396,8 @@
   best_age: 16
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_violence, note_sexual_content, note_persecution, note_abduction, pirates, sea, antihero, treasure]
+  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_violence, note_sexual_content, note_persecution, note_abduction, pirates, sea, antihero, treasure, assassins]
+  first_choice_for: [assassins, pirates]
   similar: [sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, grann-veydzher, golden-artas, aberkrombi-polkorolya, obrayan-komandir-i-shturman]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1304,7 +1419,8 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend]
-  tags: [outsider, protector, animals_nature, on_their_own, real_world, set_today, warm, inspiring, moving, ends_well, easy, man_lead, no_romance, sure_hit, true_story, note_drugs, note_hunger, note_illness, note_alcohol, note_mental_illness, cats, addiction, music]
+  tags: [outsider, protector, animals_nature, on_their_own, real_world, set_today, warm, inspiring, moving, ends_well, easy, man_lead, no_romance, sure_hit, true_story, note_drugs, note_hunger, note_illness, note_alcohol, note_mental_illness, cats, addiction, music, homelessness, singing, stray_animals]
+  first_choice_for: [addiction, homelessness, animal_friend, cats, stray_animals]
   similar: [arikava-khroniki-stranstvuyushchego-kota, grogen-marli-i-my, uells-kot-po-imeni-alfi, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh, sinkay-ona-i-eyo-kot]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1316,6 +1432,8 @@
       Когда ужин зависит от монет в гитарном чехле, легко махнуть на себя рукой. Миска, которую надо наполнять каждый день, даёт причину выбираться.
     loneliness: >-
       Годами прохожие смотрели сквозь Джеймса, а с котом на плече он снова стал человеком, с которым заговаривают. Иногда к людям возвращаешься через заботу о ком-то маленьком.
+    low_mood: >-
+      Человеку, который давно махнул на себя рукой, теперь есть ради кого вставать по утрам.
 
 - id: bove-korolevishny
   title: "Королевишны #3колбаски"
@@ -1327,7 +1445,8 @@
   best_age: 14
   length: medium
   main_themes: [appearance, bullying]
-  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, road_trip, girls_friendship, public_shame, cooking, girls_rights]
+  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, road_trip, girls_friendship, public_shame, cooking, girls_rights, online_harassment, feeling_ugly, france]
+  first_choice_for: [bullying, appearance, girls_friendship, public_shame, weight, online_harassment, feeling_ugly, road_trip, france]
   similar: [khyofler-tanets-glubokovodnoy-meduzy, dessen-luna-v-karmane, smeyl-devushka-gik, veydzhenen-populyarnost, myuray-umnik, niven-s-chistogo-lista]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/7604/
   annotation: >-
@@ -1339,9 +1458,15 @@
       Стыдно должно быть тому, кто устроил конкурс уродин. Мирей находит двух других призёрок, и втроём они рассказывают о себе сами — на всю Францию.
     online_life: >-
       Одни и те же комментаторы сегодня травят, а завтра обожают. Мирей не собирается узнавать себе цену ни у тех, ни у других.
+    friendship: >-
+      Трёх девочек свёл издевательский конкурс, а подругами их делает долгая дорога на велосипедах.
+    self_acceptance: >-
+      Мирей не собирается хорошеть назло обидчикам: у неё есть планы поинтереснее.
   hooks:
     voyage: >-
       Три велосипеда, прицеп с колбасками и план явиться без приглашения на приём в президентский дворец.
+    comic_trouble: >-
+      Три школьницы катят на велосипедах в Париж, торгуют колбасками и метят на приём к президенту.
 
 - id: boyn-malchik-na-vershine-gory
   title: "Мальчик на вершине горы"
@@ -1354,6 +1479,7 @@
   length: medium
   main_themes: [temptation, guilt_conscience]
   tags: [quiet_observer, hard_times, new_school_moving, past_era, real_world, last_century, dark, thoughtful, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_suicide, note_sexual_violence, note_loved_one_death, note_death, note_violence, note_war, note_persecution, note_discrimination, note_domestic_abuse, note_bullying, note_alcohol, note_illness, second_world_war, holocaust, antihero, parent_loss]
+  first_choice_for: [temptation]
   similar: [boyn-malchik-v-pizhame, shtrasser-volna, zusak-knizhnyy-vor, sharenou-bokserskiy-klub, dorr-ves-nevidimyy-nam-svet, elchin-stalinskiy-nos, terlau-zima-vo-vremya-voyny]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1403,7 +1529,8 @@
   best_age: 16
   length: long
   main_themes: [time_travel, magic_love]
-  tags: [dreamer, journey, past_era, magic_nearby, set_today, long_ago, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_discrimination, note_war, note_sexual_content, note_persecution, sea, music, ciphers, mother]
+  tags: [dreamer, journey, past_era, magic_nearby, set_today, long_ago, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_discrimination, note_war, note_sexual_content, note_persecution, sea, music, ciphers, mother, into_the_past]
+  first_choice_for: [into_the_past]
   similar: [gir-rubinovaya-kniga, fyoller-volshebnaya-gondola, ibanez-o-chyom-molchit-reka, levenseller-doch-korolya-piratov, braken-tyomnye-otrazheniya, teylor-doch-dyma-i-kostey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1426,7 +1553,8 @@
   best_age: 15
   length: long
   main_themes: [special_gift, against_the_system]
-  tags: [quiet_observer, outsider, on_their_own, journey, among_friends, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_violence, note_sexual_violence, note_suicide, note_persecution, note_abduction, note_profanity, superheroes, road_trip, disaster, team_of_friends]
+  tags: [quiet_observer, outsider, on_their_own, journey, among_friends, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_violence, note_sexual_violence, note_suicide, note_persecution, note_abduction, note_profanity, superheroes, road_trip, disaster, team_of_friends, telepathy, prison_escape]
+  first_choice_for: [special_gift, superheroes]
   similar: [mafi-razrush-menya, rot-divergent, shusterman-begletsy, aveyard-alaya-koroleva, yansi-pyataya-volna, lyu-legenda, terri-styortaya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1437,6 +1565,10 @@
   hooks:
     against_the_system: >-
       Выживших детей рассортировали по цветам и заперли в лагерях. Самые опасные цвета куда-то исчезают, поэтому она шесть лет притворялась зелёной.
+    thriller: >-
+      За фургоном идут солдаты, охотники за головами и спасители, которые ничуть не лучше.
+    apocalypse: >-
+      Болезнь унесла почти всех детей, страна разорена, а тех, кто выжил, взрослые боятся больше самой болезни.
 
 - id: brandis-prevrashchenie-karaga
   title: "Дети леса. Превращение Карага"
@@ -1450,6 +1582,7 @@
   length: medium
   main_themes: [magic_school, special_gift]
   tags: [outsider, adventurer, school_life, animals_nature, new_school_moving, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_abduction, note_child_death, werewolves, wild_animals, boarding_school, team_of_friends, foster_family]
+  first_choice_for: [special_gift, werewolves]
   similar: [hanter-stan-dikim, sazerlend-zverinets, stedman-skandar, messendzher-lunnyy-zhavoronok, rouling-filosofskiy-kamen, grey-govoryashchiy-s-voronami, kessler-emili-i-eyo-hvost]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1477,7 +1610,8 @@
   best_age: 17
   length: long
   main_themes: [deadly_game, against_the_system]
-  tags: [rebel, school_life, on_their_own, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_discrimination, note_hunger, note_abduction, note_animal_death, note_alcohol, note_profanity, note_suicide, rich_and_poor, spies, greek_myths]
+  tags: [rebel, school_life, on_their_own, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_discrimination, note_hunger, note_abduction, note_animal_death, note_alcohol, note_profanity, note_suicide, rich_and_poor, spies, greek_myths, trials_tournament, castes, uprising, revenge, undercover, space_opera, mars_moon, combat_academy]
+  first_choice_for: [deadly_game, castes, uprising, revenge, undercover]
   similar: [gerbert-dyuna, kard-igra-endera, kollinz-golodnye-igry, sanderson-pepel-i-stal, shusterman-zhnets, tahir-ugolyok-v-peple, aberkrombi-polkorolya]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -1487,6 +1621,8 @@
       Вступительный экзамен: двое в каменной комнате, выйдет один. Дальше будет хуже.
     against_the_system: >-
       Шахтёр под чужой личиной учится среди тех, кого поклялся уничтожить, и, на свою беду, находит там друзей.
+    intrigue: >-
+      Шахтёру дают новое тело, новое имя и манеры господина, чтобы он разрушил касту правителей изнутри.
 
 - id: braun-dikiy-robot
   title: "Дикий робот"
@@ -1499,7 +1635,8 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, desert_island, wild_animals, mother, foster_family]
+  tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, desert_island, wild_animals, mother, foster_family, androids, birds]
+  first_choice_for: [robots]
   similar: [epplgeyt-ayvan, pennipaker-paks, khvan-kurochka-kotoraya-mechtala-letat, dikamillo-krolik-edvard, almond-novenkiy, patterson-dom-robotov, vegelius-pravda-o-salli-dzhons]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -1525,7 +1662,7 @@
   best_age: 16
   length: long
   main_themes: [guilt_conscience]
-  tags: [outsider, school_life, family_home, real_world, set_today, dark, moving, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_suicide, note_child_death, note_loved_one_death, note_death, note_violence, note_bullying, note_mental_illness, note_illness, note_drugs, note_alcohol, note_profanity, public_shame, drawing, anger]
+  tags: [outsider, school_life, family_home, real_world, set_today, dark, moving, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_suicide, note_child_death, note_loved_one_death, note_death, note_violence, note_bullying, note_mental_illness, note_illness, note_drugs, note_alcohol, note_profanity, public_shame, drawing, anger, trauma_recovery, psychotherapy]
   similar: [anderson-govori, oliver-prezhde-chem-ya-upadu, stoun-esli-by-my-znali, born-vse-mesta-gde-ya-plakala, dotsuk-golos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1548,7 +1685,8 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_suicide, note_death, note_child_death, note_violence, note_war, note_persecution, books_writing, philosophy]
+  tags: [rebel, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_suicide, note_death, note_child_death, note_violence, note_war, note_persecution, books_writing, philosophy, mind_control]
+  first_choice_for: [against_the_system]
   similar: [oruell-1984, khaksli-o-divnyy-novyy-mir, zamyatin-my, louri-dayushchiy, kiz-tsvety-dlya-eldzhernona, strugatskie-trudno-byt-bogom, dik-mechtayut-li-androidy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1571,6 +1709,7 @@
   length: medium
   main_themes: [space]
   tags: [dreamer, family_home, journey, future_science, set_in_future, thoughtful, twist, scary, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_loved_one_death, note_suicide, note_frightening, note_mental_illness, note_discrimination, note_war, note_child_death, note_violence, aliens]
+  first_choice_for: [short_stories]
   similar: [bredberi-marsianskie-khroniki, shekli-bilet-na-planetu-tranay, azimov-ya-robot, dal-absolyutno-neozhidannye-istorii, chan-istoriya-tvoey-zhizni, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1591,7 +1730,8 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [dreamer, new_school_moving, journey, future_science, set_in_future, thoughtful, dark, twist, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_suicide, note_child_death, note_loved_one_death, note_animal_death, note_war, note_discrimination, note_frightening, note_alcohol, aliens, philosophy]
+  tags: [dreamer, new_school_moving, journey, future_science, set_in_future, thoughtful, dark, twist, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_suicide, note_child_death, note_loved_one_death, note_animal_death, note_war, note_discrimination, note_frightening, note_alcohol, aliens, philosophy, nuclear_disaster, alien_planet, mars_moon]
+  first_choice_for: [alien_planet, mars_moon]
   similar: [bredberi-chelovek-v-kartinkakh, saymak-peresadochnaya-stantsiya, lem-solyaris, strugatskie-malysh, shekli-bilet-na-planetu-tranay, chan-istoriya-tvoey-zhizni, bulychyov-polovina-zhizni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1616,7 +1756,8 @@
   best_age: 15
   length: medium
   main_themes: [real_scare, temptation]
-  tags: [adventurer, protector, among_friends, uncanny_world, last_century, scary, dark, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_frightening, note_death, note_abduction, note_violence, small_town, father, witches, literary_puzzle]
+  tags: [adventurer, protector, among_friends, uncanny_world, last_century, scary, dark, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_frightening, note_death, note_abduction, note_violence, small_town, father, witches, literary_puzzle, dark_bargain, wishes, sinister_circus, circus]
+  first_choice_for: [temptation, small_town, sinister_circus]
   similar: [geyman-okean-v-kontse-dorogi, safon-marina, bredberi-vino-iz-oduvanchikov, harding-pesnya-kukushki, proysler-krabat, riggz-dom-strannyh-detey, ivanov-pishcheblok]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1640,7 +1781,8 @@
   best_age: 15
   length: medium
   main_themes: [growing_up, quiet_joys]
-  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, grandparents, grandparent_loss, small_town, friends_drifting, magical_realism]
+  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, grandparents, grandparent_loss, small_town, friends_drifting, magical_realism, death_anxiety]
+  first_choice_for: [death_anxiety, growing_up, quiet_joys]
   similar: [saroyan-chelovecheskaya-komediya, li-ubit-peresmeshnika, iskander-detstvo-chika, verkin-osennee-solntse, geyman-okean-v-kontse-dorogi, koval-samaya-lyogkaya-lodka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1652,6 +1794,8 @@
       Поняв, что он жив, Дуглас додумывает и остальное: значит, когда-нибудь умрёт. С этой мыслью трудно одному, и выручают брат, добрый старьёвщик и глоток прохладного воздуха.
     grief: >-
       За одно лето Дуглас теряет столько, что боится привязываться к чему бы то ни было. Но ушедшие остаются в привычках и руках тех, кого любили, как июнь остаётся в дедушкином погребе.
+    family_warmth: >-
+      Дед разливает лето по бутылкам, бабушка колдует на кухне, а вечером все выходят на веранду.
   hooks:
     quiet_joys: >-
       Новые теннисные туфли, запах скошенной травы, вечер на веранде: лето, разлитое по бутылкам, чтобы было что открыть в январе.
@@ -1666,7 +1810,8 @@
   best_age: 11
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, among_friends, uncanny_world, set_today, gripping, twist, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_death, note_child_death, young_detectives, closed_circle, ghosts]
+  tags: [thinker, investigation, among_friends, uncanny_world, set_today, gripping, twist, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_death, note_child_death, young_detectives, closed_circle, ghosts, mystery_hotel]
+  first_choice_for: [closed_circle, mystery_hotel]
   similar: [guterson-tayna-otelya-zimniy-dom, tornton-otel-posledniy-shans, milford-dom-iz-zelyonogo-stekla, stivens-sovsem-ne-zhenskoe-ubiystvo, grabensteyn-pobeg-iz-biblioteki, vudfayn-tayna-zavodnogo-vorobya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1686,7 +1831,8 @@
   best_age: 14
   length: long
   main_themes: [whodunit]
-  tags: [thinker, rebel, investigation, family_home, real_world, last_century, funny, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_abduction, note_suicide_mention, note_loved_one_death, note_mental_illness, young_detectives, biology, balls_manors, gifted, father]
+  tags: [thinker, rebel, investigation, family_home, real_world, last_century, funny, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_abduction, note_suicide_mention, note_loved_one_death, note_mental_illness, young_detectives, biology, balls_manors, gifted, father, period_mystery, chemistry, women_in_science]
+  first_choice_for: [young_detectives, chemistry]
   similar: [harding-derevo-lzhi, kristi-ubiystvo-rodzhera-ekroyda, springer-enola-holms, stivens-sovsem-ne-zhenskoe-ubiystvo, pulman-rubin-vo-mgle, perrin-opasnaya-igra-babuli, dzhekson-horoshih-devochek-ne-ubivayut]
   confirmed_by: https://papmambook.ru/articles/1591
   annotation: >-
@@ -1699,6 +1845,8 @@
   hooks:
     whodunit: >-
       Найдя в огурцах умирающего незнакомца, нормальная девочка завизжала бы. Флавия, знаток ядов, решает, что ничего интереснее с ней ещё не случалось.
+    science: >-
+      Флавия обожает яды и любую улику рассматривает как задачу по химии.
 
 - id: bredli-voyna-kotoraya-spasla
   title: "Война, которая спасла мне жизнь"
@@ -1710,7 +1858,8 @@
   best_age: 12
   length: long
   main_themes: [unsafe_home, illness_disability]
-  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, second_world_war, horses, mobility, foster_family, panic]
+  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, second_world_war, horses, mobility, foster_family, panic, mother, anger, supportive_adult, abusive_parent, trauma_recovery, wartime_childhood]
+  first_choice_for: [unsafe_home, foster_family, mobility, abusive_parent, trauma_recovery, horses, wartime_childhood]
   similar: [tor-ostrov-v-more, uolk-volchya-loshchina, paterson-gilli-hopkins, morpurgo-slushay-lunu, bernett-tainstvennyy-sad, biye-voyna-katrin, marshall-ya-umeyu-prygat-cherez-luzhi, rayan-eho]
   confirmed_by: https://bibliotekacdub1.blogspot.com/2025/11/blog-post_19.html
   annotation: >-
@@ -1724,6 +1873,12 @@
       Война приносит в деревню бомбёжки и раненых, и Ада помогает наравне со взрослыми. Посреди общей беды она впервые узнаёт, что нужна людям.
     orphan_adoption: >-
       Хозяйка дома уверяет, что она человек недобрый и детей не хотела. А потом кормит, лечит, читает вслух и никуда не девается.
+    siblings: >-
+      Ада растила Джейми, не выходя из комнаты, и отпускать его одного не собирается.
+    self_acceptance: >-
+      Аде всю жизнь твердили, что она позор, и поверить в доброе ей труднее, чем научиться ходить.
+    animal_friend: >-
+      Ада едва ходит, зато сама учится ездить на пони, и ему нет дела до её ноги.
 
 - id: breler-poslednie-podrostki-na-zemle
   title: "Последние подростки на Земле"
@@ -1737,7 +1892,8 @@
   best_age: 11
   length: medium
   main_themes: [apocalypse]
-  tags: [joker, adventurer, on_their_own, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_neglect, note_bullying, note_death, zombies, monsters, team_of_friends, inventions]
+  tags: [joker, adventurer, on_their_own, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_neglect, note_bullying, note_death, zombies, monsters, team_of_friends, inventions, monster_hunters]
+  first_choice_for: [team_of_friends, apocalypse, zombies, monsters]
   similar: [hirsh-zabytye-legendy, kinni-dnevnik-slabaka, bruks-minecraft-ostrov, kouell-kak-priruchit-drakona, stayn-dobro-pozhalovat-v-myortvyy-dom, sanderson-alkatras]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1760,7 +1916,8 @@
   best_age: 16
   length: medium
   main_themes: [magic_creatures]
-  tags: [thinker, rebel, journey, big_passion, investigation, magic_world, timeless, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_animal_death, note_abduction, note_mental_illness, note_discrimination, dragons, biology, girls_rights, mountains, balls_manors]
+  tags: [thinker, rebel, journey, big_passion, investigation, magic_world, timeless, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_animal_death, note_abduction, note_mental_illness, note_discrimination, dragons, biology, girls_rights, mountains, balls_manors, women_in_science]
+  first_choice_for: [magic_creatures, dragons, women_in_science]
   similar: [novik-drakon-ego-velichestva, hartman-serafina, harding-derevo-lzhi, bruks-territoriya-chudovishch, ibanez-o-chyom-molchit-reka, myuray-miss-cheriti]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1771,6 +1928,8 @@
   hooks:
     magic_creatures: >-
       На драконах тут не летают. Их выслеживают, обмеряют и зарисовывают, по возможности оставаясь несъеденными.
+    science: >-
+      Драконов здесь изучают всерьёз: измеряют, зарисовывают и спорят об устройстве крыла.
 
 - id: breshers-volshebnye-shtany
   title: "Союз «Волшебные штаны»"
@@ -1784,7 +1943,8 @@
   best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, girls_friendship, step_parent, father, football, friend_loss, cancer]
+  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, girls_friendship, step_parent, father, football, friend_loss, cancer, absent_father]
+  first_choice_for: [friendship, girls_friendship]
   similar: [metson-kogda-ty-ushla, han-etim-letom, dessen-luna-v-karmane, uelch-lyubov-i-morozhenoe, uilson-devchonki-i-lyubov, bove-korolevishny]
   confirmed_by: library-lists
   annotation: >-
@@ -1796,6 +1956,8 @@
       Кармен боится сердиться на папу, которого и так редко видит. Но близость возвращается только после того, как она решается сказать ему о своей обиде.
     first_love: >-
       Одна подруга прячется от чувства, другая несётся к нему напролом, и достаётся этим летом обеим.
+    growing_up: >-
+      Первое лето врозь: каждая из четырёх подруг вернётся домой немного другим человеком.
 
 - id: brierli-dolgaya-doroga-domoy
   title: "Долгая дорога домой"
@@ -1808,7 +1970,8 @@
   best_age: 15
   length: medium
   main_themes: [orphan_adoption]
-  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, global_south, foster_family, mother, ethnic_roots]
+  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, global_south, foster_family, mother, ethnic_roots, homelessness, birth_family_search]
+  first_choice_for: [orphan_adoption, foster_family, ethnic_roots, birth_family_search, global_south]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, yusufzay-ya-malala, bouen-kot-po-imeni-bob, kvok-devushka-v-perevode, uolls-zamok-iz-stekla, martel-zhizn-pi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1831,7 +1994,8 @@
   best_age: 12
   length: short
   main_themes: [appearance, bullying]
-  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, books_writing, camp, girls_friendship]
+  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, books_writing, camp, girls_friendship, friends_drifting, shyness, public_shame, class_boycott, first_friend, feeling_ugly]
+  first_choice_for: [bullying, loneliness, appearance, weight, class_boycott, feeling_ugly, graphic_novel]
   similar: [bell-superuho, oleynikov-sonya-iz-7-buee, khyofler-tanets-glubokovodnoy-meduzy, palasio-chudo, tor-pravda-ili-posledstviya, uilson-pechenka]
   confirmed_by: http://comixide.org/book/dzhejn-lisa-i-ya-4313/
   annotation: >-
@@ -1843,6 +2007,12 @@
       Элен ничего не сделала, чтобы стать мишенью. И хватает одного человека, который заговорит с ней по-доброму, чтобы в мир вернулись краски.
     loneliness: >-
       Пока поговорить не с кем, рядом держится книжная Джейн: её тоже никто не любил, а она выросла умной и нужной.
+    self_acceptance: >-
+      Элен видит себя глазами тех, кто пишет на стенах, а эти глаза врут.
+    betrayal: >-
+      Больнее всего то, что гадости про Элен сочиняют девочки, с которыми она ещё недавно дружила.
+    friendship: >-
+      Стоит появиться одной подруге, и надписи на стенах занимают в голове всё меньше места.
 
 - id: britt-lui-sredi-prizrakov
   title: "Луи среди призраков"
@@ -1854,7 +2024,8 @@
   best_age: 12
   length: short
   main_themes: [divorce, loved_one_ill]
-  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, father, shyness]
+  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, father, shyness, addiction, between_parents, brothers, love_confession]
+  first_choice_for: [drinking_parent, between_parents, love_confession]
   similar: [britt-dzheyn-lisa-i-ya, stark-pust-tantsuyut-belye-medvedi, tor-mayak-i-zvyozdy, hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye]
   annotation: >-
     Луи уже достаточно большой, чтобы понимать: папа плачет из-за вина. Поэтому они с мамой и младшим братом живут теперь в городской квартире с видом на шоссе, а в прежний дом ездят в гости. Луи замечает всё — мамину тревогу, папины попытки бросить — и молчит. Молчит он и рядом с Билли, девочкой в очках, которая одна в школе не боится хулиганов. Графический роман о лете, за которое ему нужно набраться смелости и заговорить с ней.
@@ -1865,6 +2036,10 @@
       Папа то держится, то срывается, и от сыновей это не зависит. Пойти лечиться он должен сам.
     fear_courage: >-
       Самый большой подвиг в этой книге — несколько шагов через школьный двор к девочке с книжкой.
+    siblings: >-
+      Луи понимает больше младшего брата и старается заслонить его от того, что понял.
+    first_love: >-
+      Луи никак не решится заговорить с девочкой из своей школы: на несколько слов нужна вся его храбрость.
 
 - id: bronshteyn-solnechnoe-veshchestvo
   title: "Солнечное вещество"
@@ -1876,7 +2051,8 @@
   best_age: 12
   length: short
   main_themes: [science]
-  tags: [thinker, investigation, real_world, long_ago, inspiring, thoughtful, ends_well, easy, no_romance, niche, popular_science, true_story, classic, note_death, maths_physics, biology, inventions]
+  tags: [thinker, investigation, real_world, long_ago, inspiring, thoughtful, ends_well, easy, no_romance, niche, popular_science, true_story, classic, note_death, maths_physics, biology, inventions, chemistry, astronomy]
+  first_choice_for: [chemistry]
   similar: [perelman-zanimatelnaya-fizika, kin-ischezayushchaya-lozhka, skhyutten-zagadka-zhizni, sveybi-52-upryamye-zhenshchiny, ryazanskiy-mozhno-li-zabit-gvozd]
   confirmed_by: https://corpus.ru/press/bronshtejn-solnechnoe-veshhestvo-snob.htm
   annotation: >-
@@ -1897,7 +2073,8 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [rebel, quiet_observer, past_era, new_school_moving, real_world, long_ago, moving, inspiring, twist, ends_well, moderate, girl_lead, much_romance, teen_favourite, classic, note_suicide, note_child_death, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_mental_illness, note_hunger, note_illness, balls_manors, girls_rights, rich_and_poor, orphanage]
+  tags: [rebel, quiet_observer, past_era, new_school_moving, real_world, long_ago, moving, inspiring, twist, ends_well, moderate, girl_lead, much_romance, teen_favourite, classic, note_suicide, note_child_death, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_mental_illness, note_hunger, note_illness, balls_manors, girls_rights, rich_and_poor, orphanage, gothic]
+  first_choice_for: [balls_manors]
   similar: [dyumorye-rebekka, ostin-gordost-i-predubezhdenie, gaskell-sever-i-yug, gyuntekin-korolyok-ptichka-pevchaya, bronte-neznakomka-iz-uayldfell-kholla, setterfild-trinadtsataya-skazka, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1922,6 +2099,7 @@
   length: long
   main_themes: [controlling_relationship, first_love]
   tags: [rebel, protector, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_well, demanding, woman_lead, man_lead, much_romance, niche, classic, diary_form, note_domestic_abuse, note_alcohol, note_death, note_illness, note_discrimination, note_sexual_violence, note_suicide_mention, note_animal_cruelty, balls_manors, girls_rights, addiction, drawing, public_shame]
+  first_choice_for: [controlling_relationship]
   similar: [bronte-dzheyn-eyr, gaskell-sever-i-yug, dyumorye-rebekka, kollinz-zhenshchina-v-belom, ostin-dovody-rassudka, ibsen-kukolnyy-dom]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1943,7 +2121,8 @@
   best_age: 11
   length: medium
   main_themes: [games, survival]
-  tags: [thinker, on_their_own, magic_world, timeless, gripping, funny, inspiring, ends_well, easy, no_romance, sure_hit, note_animal_death, note_hunger, inside_game, desert_island, zombies]
+  tags: [thinker, on_their_own, magic_world, timeless, gripping, funny, inspiring, ends_well, easy, no_romance, sure_hit, note_animal_death, note_hunger, inside_game, desert_island, zombies, minecraft]
+  first_choice_for: [inside_game, games, desert_island, minecraft]
   similar: [fray-minecraft-puteshestvie, batist-minecraft-avariya, breler-poslednie-podrostki-na-zemle, braun-dikiy-robot, morpurgo-zateryannye-v-okeane, vnukov-odin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1965,7 +2144,8 @@
   best_age: 17
   length: long
   main_themes: [voyage, unsolved_mystery]
-  tags: [outsider, journey, past_era, uncanny_world, long_ago, thoughtful, dark, moderate, girl_lead, woman_lead, niche, note_death, note_loved_one_death, note_frightening, note_mental_illness, note_alcohol, steampunk, monsters, ecology]
+  tags: [outsider, journey, past_era, uncanny_world, long_ago, thoughtful, dark, moderate, girl_lead, woman_lead, niche, note_death, note_loved_one_death, note_frightening, note_mental_illness, note_alcohol, steampunk, monsters, ecology, alternate_history, mystery_train, anomaly_zone]
+  first_choice_for: [mystery_train]
   similar: [klark-piranezi, strugatskie-piknik-na-obochine, tyorton-dyavol-i-tyomnaya-voda, brennan-estestvennaya-istoriya-drakonov, dabo-obruchyonnye-kholodom, harding-svet-v-glubine]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1987,7 +2167,8 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, big_passion, animals_nature, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_animal_death, note_suicide, note_death, note_alcohol, biology, wild_animals, disaster]
+  tags: [thinker, big_passion, animals_nature, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_animal_death, note_suicide, note_death, note_alcohol, biology, wild_animals, disaster, dinosaurs]
+  first_choice_for: [biology, dinosaurs]
   similar: [sokolov-mify-ob-evolyutsii-cheloveka, skhyutten-zagadka-zhizni, montgomeri-dusha-osminoga, doyl-zateryannyy-mir, kin-ischezayushchaya-lozhka, mouet-ne-krichi-volki]
   confirmed_by: https://beta.livelib.ru/review/2922745-vremya-dinozavrov-novaya-istoriya-drevnih-yascherov-stiv-brussati
   annotation: >-
@@ -2010,6 +2191,7 @@
   length: medium
   main_themes: [family_warmth, growing_up]
   tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, niche, classic, true_story, note_illness, note_hunger, note_persecution, note_discrimination, note_death, note_violence, father, medicine, rich_and_poor, russian_history]
+  first_choice_for: [russian_history]
   similar: [oseeva-dinka, kelli-evolyutsiya-kelpurnii, montgomeri-anya-iz-zelyonykh-mezoninov, gromova-sakharnyy-rebenok, olkott-malenkie-zhenshchiny, pittsorno-poslushay-moyo-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2034,7 +2216,7 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [thinker, outsider, journey, future_science, set_in_future, twist, thoughtful, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_sexual_content, note_discrimination, satire, aliens, biology]
+  tags: [thinker, outsider, journey, future_science, set_in_future, twist, thoughtful, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_sexual_content, note_discrimination, satire, aliens, biology, alien_planet]
   similar: [uells-voyna-mirov, chapek-voyna-s-salamandrami, uindem-den-triffidov, chaykovski-deti-vremeni, strugatskie-trudno-byt-bogom, bredberi-marsianskie-khroniki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2056,7 +2238,8 @@
   best_age: 16
   length: long
   main_themes: [big_questions, magic_love]
-  tags: [dreamer, protector, past_era, magic_nearby, uncanny_world, last_century, long_ago, thoughtful, funny, gripping, ends_bittersweet, demanding, man_lead, woman_lead, much_romance, teen_favourite, classic, school_curriculum, note_death, note_violence, note_child_death, note_suicide_mention, note_mental_illness, note_persecution, note_alcohol, note_frightening, note_sexual_content, satire, literary_puzzle, witches, faith, books_writing, soviet_life]
+  tags: [dreamer, protector, past_era, magic_nearby, uncanny_world, last_century, long_ago, thoughtful, funny, gripping, ends_bittersweet, demanding, man_lead, woman_lead, much_romance, teen_favourite, classic, school_curriculum, note_death, note_violence, note_child_death, note_suicide_mention, note_mental_illness, note_persecution, note_alcohol, note_frightening, note_sexual_content, satire, literary_puzzle, witches, faith, books_writing, soviet_life, dark_bargain, angels_demons, magical_realism]
+  first_choice_for: [literary_puzzle]
   similar: [uayld-portret-doriana-greya, ilf-petrov-dvenadtsat-stulev, petrosyan-dom-v-kotorom, garsia-markes-sto-let-odinochestva, strugatskie-ponedelnik, safon-ten-vetra, dyachenko-vita-nostra, lukyanenko-nochnoy-dozor]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2106,7 +2289,8 @@
   best_age: 15
   length: short
   main_themes: [science, comic_trouble]
-  tags: [thinker, joker, family_home, past_era, future_science, last_century, funny, thoughtful, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, school_curriculum, note_animal_cruelty, note_animal_death, note_alcohol, note_violence, note_sexual_violence, note_death, note_suicide_mention, satire, dogs, medicine, soviet_life]
+  tags: [thinker, joker, family_home, past_era, future_science, last_century, funny, thoughtful, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, school_curriculum, note_animal_cruelty, note_animal_death, note_alcohol, note_violence, note_sexual_violence, note_death, note_suicide_mention, satire, dogs, medicine, soviet_life, human_experiments]
+  first_choice_for: [human_experiments, satire]
   similar: [bulgakov-master-i-margarita, ilf-petrov-dvenadtsat-stulev, oruell-skotnyy-dvor, kiz-tsvety-dlya-eldzhernona, strugatskie-ponedelnik, belyaev-golova-professora-douelya, chapek-voyna-s-salamandrami]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2131,7 +2315,8 @@
   best_age: 16
   length: short
   main_themes: [real_work, fear_courage]
-  tags: [thinker, protector, big_passion, new_school_moving, past_era, real_world, last_century, gripping, funny, inspiring, ends_well, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_child_death, note_illness, note_violence, note_suicide_mention, medicine, village]
+  tags: [thinker, protector, big_passion, new_school_moving, past_era, real_world, last_century, gripping, funny, inspiring, ends_well, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_child_death, note_illness, note_violence, note_suicide_mention, medicine, village, first_job]
+  first_choice_for: [fear_courage, real_work, medicine]
   similar: [kronin-tsitadel, uglov-serdtse-khirurga, marsh-ne-navredi, kherriot-o-vsekh-sozdaniyakh, kalaniti-kogda-dykhanie-rastvoryaetsya, bulgakov-sobache-serdtse, saks-chelovek-kotoryy-prinyal-zhenu]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
@@ -2157,7 +2342,8 @@
   best_age: 14
   length: medium
   main_themes: [space, survival]
-  tags: [thinker, adventurer, journey, animals_nature, future_science, set_in_future, gripping, thoughtful, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_hunger, note_illness, mountains, wilderness, monsters]
+  tags: [thinker, adventurer, journey, animals_nature, future_science, set_in_future, gripping, thoughtful, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_hunger, note_illness, mountains, wilderness, monsters, alien_planet]
+  first_choice_for: [space, alien_planet]
   similar: [khaynlayn-tunnel-v-nebe, strugatskie-malysh, bulychyov-polovina-zhizni, lem-nepobedimyy, ness-postup-haosa, veyer-marsianin, uindem-den-triffidov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2183,7 +2369,8 @@
   best_age: 11
   length: medium
   main_themes: [space]
-  tags: [adventurer, thinker, journey, investigation, future_science, set_in_future, funny, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_abduction, aliens, pirates, vets_zoos, father]
+  tags: [adventurer, thinker, journey, investigation, future_science, set_in_future, funny, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_abduction, aliens, pirates, vets_zoos, father, alien_planet]
+  first_choice_for: [space, aliens, alien_planet]
   similar: [bulychev-sto-let-tomu-vpered, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr, kottrell-boys-prosto-kosmos, veltistov-elektronik, darrell-govoryashchiy-svyortok, gorkavyy-astrovityanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2206,6 +2393,7 @@
   length: medium
   main_themes: [time_travel]
   tags: [adventurer, joker, school_life, among_friends, future_science, last_century, set_in_future, gripping, funny, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_abduction, note_violence, pirates, aliens, soviet_life, team_of_friends]
+  first_choice_for: [time_travel]
   similar: [bulychev-puteshestvie-alisy, zhvalevskiy-vremya-vsegda-khoroshee, veltistov-elektronik, lederman-kalendar-mayya, uelford-puteshestvie-vo-vremeni-s-homyakom, khaynlayn-est-skafandr]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2246,6 +2434,7 @@
   length: short
   main_themes: [sport, special_gift]
   tags: [quiet_observer, big_passion, future_science, last_century, funny, thoughtful, easy, man_lead, niche, ball_games, fame]
+  first_choice_for: [ball_games]
   similar: [abramov-vyshe-radugi, belyaev-ariel, azimov-professiya, strugatskie-ponedelnik, bulychyov-polovina-zhizni, aleksander-krossover]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2268,7 +2457,8 @@
   best_age: 14
   length: short
   main_themes: [guilt_conscience]
-  tags: [quiet_observer, animals_nature, magic_nearby, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, niche, classic, note_death, note_animal_death, note_bullying, note_illness, note_domestic_abuse, magical_realism, ecology, wilderness]
+  tags: [quiet_observer, animals_nature, magic_nearby, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, niche, classic, note_death, note_animal_death, note_bullying, note_illness, note_domestic_abuse, magical_realism, ecology, wilderness, enchanted_forest]
+  first_choice_for: [enchanted_forest]
   similar: [kalvino-baron-na-dereve, bigl-posledniy-edinorog, proysler-krabat, ende-momo, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2292,7 +2482,8 @@
   best_age: 11
   length: medium
   main_themes: [teachers, guilt_conscience]
-  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, team_of_friends, girls_friendship]
+  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, team_of_friends, girls_friendship, former_bully, supportive_adult]
+  first_choice_for: [teachers, guilt_conscience, supportive_adult]
   similar: [palasio-chudo, hant-mir-glazami-elli, korman-restart, sashar-ya-ne-veryu-v-monstrov, aromshtam-kogda-otdykhayut-angely, zhvalevskiy-ya-khochu-v-shkolu, shmidt-bitvy-po-sredam]
   confirmed_by: https://papmambook.ru/articles/1512
   annotation: >-
@@ -2304,3 +2495,5 @@
       Одна девочка решает, кому с кем дружить, и все подчиняются — пока кто-то не пробует ослушаться.
     guilt_conscience: >-
       Снежок бросил один, но к этой секунде вели поступки многих. Семеро учатся делить вину так, чтобы она никого не раздавила.
+    bullying: >-
+      Одна девочка решает, с кем в классе сегодня не дружат, пока учитель не называет это вслух.

@@ -9,7 +9,8 @@
   best_age: 17
   length: medium
   main_themes: [space, big_questions]
-  tags: [thinker, future_science, set_today, timeless, thoughtful, twist, moving, ends_bittersweet, demanding, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_death, note_illness, note_mental_illness, aliens, maths_physics, philosophy, literary_puzzle]
+  tags: [thinker, future_science, set_today, timeless, thoughtful, twist, moving, ends_bittersweet, demanding, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_death, note_illness, note_mental_illness, aliens, maths_physics, philosophy, literary_puzzle, languages]
+  first_choice_for: [aliens, literary_puzzle, languages]
   similar: [lem-solyaris, lyu-zadacha-tryoh-tel, kiz-tsvety-dlya-eldzhernona, isiguro-klara-i-solntse, dik-mechtayut-li-androidy, chaykovski-deti-vremeni]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -20,6 +21,8 @@
   hooks:
     space: >-
       Пришельцы пишут фразу сразу целиком: первый же штрих проходит через все слова. Значит, они знают конец, прежде чем начать.
+    science: >-
+      Лингвистика, оптика и арифметика: здесь научная идея способна перевернуть человеку жизнь.
 
 - id: chapek-voyna-s-salamandrami
   title: "Война с саламандрами"
@@ -53,6 +56,7 @@
   length: medium
   main_themes: [animal_friend, real_work]
   tags: [protector, animals_nature, big_passion, real_world, last_century, warm, moving, easy, woman_lead, no_romance, niche, true_story, short_stories, note_animal_death, vets_zoos, wild_animals]
+  first_choice_for: [vets_zoos]
   similar: [vostokov-brat-yunnat, darrell-moya-semya-i-drugie-zveri, mouet-sobaka-kotoraya-ne-khotela, epplgeyt-ayvan, kherriot-o-vsekh-sozdaniyakh, koval-nedopesok]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -73,7 +77,7 @@
   best_age: 12
   length: medium
   main_themes: [new_kid]
-  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, boarding_school, mountains, horses, runaway, father]
+  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, boarding_school, mountains, horses, runaway, father, step_parent, homesickness, tomboy]
   similar: [charskaya-zapiski-institutki, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, oseeva-dinka]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -119,7 +123,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship, new_kid]
-  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, boarding_school, girls_friendship, friend_loss]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, boarding_school, girls_friendship, friend_loss, homesickness]
   similar: [charskaya-knyazhna-dzhavakha, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, kleverli-dnevnik-propavshey-sestry]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
@@ -146,7 +150,7 @@
   best_age: 17
   length: long
   main_themes: [space]
-  tags: [thinker, journey, future_science, set_in_future, thoughtful, gripping, twist, ends_well, demanding, creature_lead, man_lead, some_romance, niche, note_death, note_violence, note_war, note_illness, note_discrimination, note_abduction, note_animal_death, note_mental_illness, note_profanity, biology, aliens, disaster]
+  tags: [thinker, journey, future_science, set_in_future, thoughtful, gripping, twist, ends_well, demanding, creature_lead, man_lead, some_romance, niche, note_death, note_violence, note_war, note_illness, note_discrimination, note_abduction, note_animal_death, note_mental_illness, note_profanity, biology, aliens, disaster, alien_planet]
   similar: [lyu-zadacha-tryoh-tel, veyer-proekt-ave-mariya, teylor-my-legion-my-bob, azimov-akademiya, chan-istoriya-tvoey-zhizni, lem-nepobedimyy, gerbert-dyuna]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -170,6 +174,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, rebel, investigation, real_world, last_century, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_death, spies, ciphers, young_detectives, gifted, heist]
+  first_choice_for: [thriller, spies, young_detectives, ciphers]
   similar: [styuart-taynoe-obshchestvo-benedikta, springer-enola-holms, gorovits-gromoboy, stivens-sovsem-ne-zhenskoe-ubiystvo, kolfer-artemis-faul, karter-vorovskaya-semeyka]
   confirmed_by: https://eksmo.ru/sovremennaia-proza/obzory/prochti-pervym-posmotri-mne-v-glaza-ID7829764
   annotation: >-
@@ -212,7 +217,7 @@
   best_age: 11
   length: short
   main_themes: [animal_heroes]
-  tags: [quiet_observer, animals_nature, new_school_moving, real_world, long_ago, moving, warm, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_suicide_mention, dogs, theatre_film]
+  tags: [quiet_observer, animals_nature, new_school_moving, real_world, long_ago, moving, warm, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_suicide_mention, dogs, theatre_film, circus]
   similar: [pennak-sobaka-pyos, troepolskiy-belyy-bim, chernyy-dnevnik-foksa-mikki, koval-nedopesok, epplgeyt-ayvan]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -223,6 +228,8 @@
       У Каштанки есть матрасик, обед и добрый хозяин, а по вечерам всё равно подкрадывается грусть. Скучать по прежней жизни можно даже там, где тебе хорошо.
     grief: >-
       Ночью, когда в дом приходит смерть, никто не понимает, что делать, — ни звери, ни человек. Хозяин плачет, собака жмётся к нему, и даже равнодушный кот держится рядом.
+    animal_friend: >-
+      У нового хозяина сытно и никто не обижает, а Каштанке всё снится запах клея и стружек.
   hooks:
     animal_heroes: >-
       Всё человечество Каштанка делит на хозяев и заказчиков. А тут новый дом, где гусь произносит речи, кот всех презирает и из неё хотят сделать артистку.
@@ -283,7 +290,7 @@
   best_age: 14
   length: short
   main_themes: [whodunit, comic_trouble]
-  tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire]
+  tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire, parody]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, chesterton-nevedenie-ottsa-brauna, gogol-revizor, genri-vozhd-krasnokozhikh, uayld-kentervilskoe-prividenie]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
@@ -364,6 +371,9 @@
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Фокстерьер Микки научился держать в зубах карандаш и тайком записывает всё, что думает о людях. Думает он много: о взрослых и детях, о кошках и о том, как несправедливо устроен мир для маленькой умной собаки. Микки живёт во Франции с девочкой Зиной, сочиняет стихи, ездит к морю и даже выступает в цирке. Он считает себя существом исключительно рассудительным — пока хозяйка не уедет и не придётся выть от тоски.
+  retellings:
+    animal_friend: >-
+      Микки посмеивается над всеми людьми подряд, но без своей девочки тоскует отчаянно.
   hooks:
     animal_heroes: >-
       Первая в мире собака с собственным дневником сообщает всё, что думает о людях, кошках и купании в море. Людям лучше приготовиться.
@@ -381,7 +391,7 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [quiet_observer, thinker, investigation, real_world, long_ago, twist, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, note_violence, note_alcohol, note_discrimination, faith, closed_circle, heist]
+  tags: [quiet_observer, thinker, investigation, real_world, long_ago, twist, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, note_violence, note_alcohol, note_discrimination, faith, closed_circle, heist, great_detective]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-ubiystvo-rodzhera-ekroyda, leblan-arsen-lyupen, simenon-trubka-megre, leru-tayna-zhyoltoy-komnaty, tey-doch-vremeni]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -406,7 +416,8 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, inside_game, monsters, east_asia, ordinary_hero]
+  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, inside_game, monsters, east_asia, ordinary_hero, monster_hunters, labyrinth]
+  first_choice_for: [inside_game, monster_hunters, labyrinth]
   similar: [kavahara-sword-art-online, mahanenko-put-shamana, one-one-punch-man, sakuradzaka-gran-budushchego, klayn-pervomu-igroku-prigotovitsya, sanderson-stalnoe-serdtse]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -428,7 +439,7 @@
   best_age: 14
   length: short
   main_themes: [self_acceptance]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, mind, public_shame, anger]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, mind, public_shame, anger, feeling_worthless, suppressed_feelings]
   similar: [kovi-7-navykov-tineydzherov, tang-byt-introvertom, duek-gibkoe-soznanie, primachenko-k-sebe-nezhno, khansen-na-tsifrovoy-igle]
   annotation: >-
     Трое психологов начинают с секрета: почти все вокруг тоже боятся и сомневаются в себе, только прячут это. На примерах подростков, столкнувшихся со слухами, одиночеством и насмешками, они показывают навыки, которые называют воинскими: выровнять дыхание, заметить свои мысли и чувства, вспомнить, что тебе дорого, и поступить в согласии с этим. В книге много упражнений, поэтому читать её лучше с карандашом.
@@ -437,6 +448,8 @@
       Ум устроен как машина для поиска неполадок и охотно находит их в тебе. Его можно выслушать и не поверить.
     anxiety: >-
       Чем упорнее выгоняешь тревогу, тем больше места она занимает. Важное дело можно делать и вместе с ней.
+    low_mood: >-
+      Упражнения на то, как делать важное для себя даже в дни, когда на душе скверно.
 
 - id: cho-zlaya-lisitsa
   title: "Злая лисица"
@@ -449,7 +462,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love, myths]
-  tags: [outsider, school_life, new_school_moving, magic_nearby, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_bullying, note_neglect, note_illness, note_domestic_abuse, east_asia, werewolves, mother, grandparents]
+  tags: [outsider, school_life, new_school_moving, magic_nearby, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_bullying, note_neglect, note_illness, note_domestic_abuse, east_asia, werewolves, mother, grandparents, urban_fantasy, asian_fantasy, inhuman_love, korea, foxes]
+  first_choice_for: [magic_love, werewolves, urban_fantasy, asian_fantasy, inhuman_love, korea]
   similar: [kagava-lisya-ten, o-devushka-kotoraya-upala-v-more, mayer-sumerki, teylor-doch-dyma-i-kostey, arden-mara-i-morok]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -459,6 +473,8 @@
       Он видел все девять её хвостов и всё равно ждёт с зонтом на остановке. Дорама, только на бумаге.
     myths: >-
       Шаманки, гоблины-токкэби и лисы-оборотни ездят по Сеулу на тех же автобусах, что и все.
+    special_gift: >-
+      В школе она просто нелюдимая новенькая, и никто не должен увидеть её девять хвостов.
 
 - id: chokshi-aru-sha
   title: "Ару Ша и Конец Времён"
@@ -471,7 +487,8 @@
   best_age: 11
   length: medium
   main_themes: [myths, quest]
-  tags: [joker, dreamer, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, global_south, lies, girls_friendship, afterlife]
+  tags: [joker, dreamer, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, global_south, lies, girls_friendship, afterlife, demigods, angels_demons]
+  first_choice_for: [myths, demigods]
   similar: [riordan-pohititel-molniy, servantes-poslannik-buri, alston-amari-i-bratstvo-nochi, randell-neveroyatnye-sozdaniya, taunsend-ispytaniya-morrigan-krou, kolfer-zaklinanie-zhelaniy, zhvalevskiy-gimnaziya-13]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -481,6 +498,8 @@
       Индийские боги ждали пятерых могучих воинов, а получили двух школьниц, причём одна явилась в пижаме с Человеком-пауком.
     quest: >-
       Три ключа от Царства смерти спрятаны в неожиданных местах. Начать придётся с салона красоты.
+    great_evil: >-
+      Одна зажжённая на спор лампа — и на свободе демон, который идёт будить бога разрушения.
 
 - id: chudakov-lozhitsya-mgla
   title: "Ложится мгла на старые ступени"
@@ -492,7 +511,8 @@
   best_age: 17
   length: long
   main_themes: [family_warmth]
-  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparents, soviet_life, stalin_terror, grandparent_loss, literary_puzzle]
+  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparents, soviet_life, stalin_terror, grandparent_loss, literary_puzzle, family_saga]
+  first_choice_for: [grandparents]
   similar: [vodolazkin-aviator, abgaryan-lyudi-kotorye-vsegda-so-mnoy, lavrenteva-survilo, iskander-detstvo-chika, rybakov-deti-arbata]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -513,7 +533,7 @@
   best_age: 13
   length: long
   main_themes: [whodunit, voyage]
-  tags: [protector, adventurer, journey, investigation, real_world, set_today, thoughtful, inspiring, ends_well, moderate, girl_lead, niche, note_death, note_child_death, note_alcohol, note_persecution, road_trip, young_detectives, team_of_friends, russian_history]
+  tags: [protector, adventurer, journey, investigation, real_world, set_today, thoughtful, inspiring, ends_well, moderate, girl_lead, niche, note_death, note_child_death, note_alcohol, note_persecution, road_trip, young_detectives, team_of_friends, russian_history, false_accusation, law_court]
   similar: [murashova-gvardiya-trevogi, grishem-teodor-bun, vilmont-sysknoe-byuro-kvartet, kaverin-dva-kapitana, rybakov-kortik]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -538,6 +558,7 @@
   length: short
   main_themes: [injustice_repression]
   tags: [quiet_observer, hard_times, family_home, real_world, last_century, dark, thoughtful, moving, ends_tragically, moderate, woman_lead, no_romance, niche, classic, note_suicide, note_persecution, note_loved_one_death, note_mental_illness, note_violence, stalin_terror, mother, soviet_life]
+  first_choice_for: [stalin_terror]
   similar: [ginzburg-krutoy-marshrut, lavrenteva-survilo, solzhenitsyn-odin-den, kozyreva-devochka-pered-dveryu, rybakov-deti-arbata]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -558,7 +579,8 @@
   best_age: 16
   length: long
   main_themes: [great_evil, myths]
-  tags: [rebel, hard_times, journey, school_life, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_persecution, note_war, note_discrimination, note_abduction, note_suicide, east_asia, epic_fantasy, mother, monsters]
+  tags: [rebel, hard_times, journey, school_life, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_persecution, note_war, note_discrimination, note_abduction, note_suicide, east_asia, epic_fantasy, mother, monsters, asian_fantasy, angels_demons]
+  first_choice_for: [asian_fantasy]
   similar: [tan-doch-lunnoy-bogini, kagava-lisya-ten, lim-spletaya-rassvet, bardugo-ten-i-kost, adeyemi-deti-krovi-i-kostey]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -570,3 +592,5 @@
       Печати, начертанные в воздухе, потоки ци, школа над облаками и четыре зверя китайского неба.
     magic_love: >-
       Острая на язык певичка и маг, застёгнутый на все правила, спорят всю дорогу до горной школы.
+    magic_school: >-
+      В горах спрятана последняя школа древней магии, и певице из чайного дома придётся там всему учиться с нуля.

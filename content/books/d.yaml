@@ -11,6 +11,7 @@
   length: long
   main_themes: [intrigue, magic_love]
   tags: [quiet_observer, outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_domestic_abuse, note_child_death, note_alcohol, note_abduction, royal_court, enemies_to_lovers, steampunk, epic_fantasy, shyness]
+  first_choice_for: [intrigue, royal_court, enemies_to_lovers]
   similar: [dzhons-hodyachiy-zamok, rodzherson-magiya-shipov, pulman-severnoe-siyanie, garber-karaval, novik-zimnee-serebro, gir-rubinovaya-kniga]
   confirmed_by: http://chitaem-vmeste.ru/reviews/skvoz-zerkala-kn-1-obruchennye-kholodom
   annotation: >-
@@ -23,6 +24,8 @@
       При этом дворе позолота нарисована поверх плесени, а улыбка означает угрозу. Чтобы уцелеть, Офелии придётся стать немым лакеем и слушать очень внимательно.
     magic_love: >-
       Жених огромен, угрюм и с порога сообщает, что зиму она не переживёт. Более многообещающего начала у любовной истории ещё не было.
+    special_gift: >-
+      Офелия проходит сквозь зеркала и читает прошлое вещей, стоит ей снять перчатки.
 
 - id: daggan-chto-to-ne-tak-v-gorode-ideal
   title: "Что-то не так в городе Идеал"
@@ -35,7 +38,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [rebel, new_school_moving, investigation, uncanny_world, set_today, gripping, scary, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, small_town, father]
+  tags: [rebel, new_school_moving, investigation, uncanny_world, set_today, gripping, scary, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, small_town, father, mind_control]
+  first_choice_for: [small_town, mind_control]
   similar: [teylor-zlomandr, geyman-koralina, styuart-taynoe-obshchestvo-benedikta, sniket-skvernoe-nachalo, hirsh-dnevnik-3, dyupro-gorod-ember, morskhyoys-teni-radovara]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -46,6 +50,8 @@
   hooks:
     unsolved_mystery: >-
       Весь город носит одинаковые очки, пьёт один и тот же чудесный чай и улыбается. А на клумбах за стеной растут глаза.
+    thriller: >-
+      Папа пропал, мама стала сама не своя, а по улицам ходят сторожа, которых в очках не видно.
 
 - id: dal-absolyutno-neozhidannye-istorii
   title: "Абсолютно неожиданные истории"
@@ -58,6 +64,7 @@
   length: long
   main_themes: [intrigue]
   tags: [family_home, real_world, last_century, twist, funny, dark, gripping, ends_bittersweet, moderate, man_lead, woman_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_frightening, note_animal_death, note_bullying, note_corporal_punishment, satire, lies]
+  first_choice_for: [satire, short_stories]
   similar: [genri-vozhd-krasnokozhikh, bredberi-chelovek-v-kartinkakh, shekli-bilet-na-planetu-tranay, kristi-ubiystvo-rodzhera-ekroyda, stivenson-kazhdyy-v-nashey-seme]
   confirmed_by: https://beta.livelib.ru/review/877446-absolyutno-neozhidannye-istorii-roald-dal
   annotation: >-
@@ -78,7 +85,8 @@
   best_age: 11
   length: medium
   main_themes: [everyday_magic]
-  tags: [quiet_observer, dreamer, family_home, magic_nearby, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_hunger, cooking, grandparents, rich_and_poor, inventions, absurd]
+  tags: [quiet_observer, dreamer, family_home, magic_nearby, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_hunger, cooking, grandparents, rich_and_poor, inventions, absurd, magic_shop]
+  first_choice_for: [everyday_magic, cooking]
   similar: [dal-matilda, uollyams-malchik-milliarder, grabensteyn-pobeg-iz-biblioteki, taunsend-ispytaniya-morrigan-krou, kottrell-boys-prosto-kosmos, sniket-skvernoe-nachalo]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -102,7 +110,8 @@
   best_age: 11
   length: medium
   main_themes: [teachers, parents_conflict]
-  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, gifted, books_writing, foster_family]
+  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, gifted, books_writing, foster_family, unfair_teacher, parental_neglect]
+  first_choice_for: [teachers, gifted, unfair_teacher, parental_neglect]
   similar: [dal-charli-i-shokoladnaya-fabrika, uollyams-babulya-bandyuga, pittsorno-poslushay-moyo-serdtse, sniket-skvernoe-nachalo, styuart-taynoe-obshchestvo-benedikta, bernett-malenkaya-printsessa, taunsend-ispytaniya-morrigan-krou]
   annotation: >-
     Матильда ещё до школы прочла Диккенса, но родители предпочли бы, чтобы она смотрела телевизор, как нормальные люди. Отцу, торгующему негодными автомобилями, она отвечает на грубость изобретательными проделками. В школе противник посерьёзнее: директриса, бывшая метательница молота, способна раскрутить ученицу за косички. Зато там есть тихая учительница, которая сразу понимает, кто перед ней. Похоже, ей самой очень нужна защита.
@@ -111,6 +120,8 @@
       В одной школе помещаются директриса, которая метает детей через забор, и учительница, которая первой разглядела Матильду. На первую найдётся управа, за вторую стоит держаться.
     parents_conflict: >-
       Родители не замечают, какое чудо живёт у них в доме, но Матильда от этого меньше не становится. Её разглядят другие — для начала библиотекарь.
+    being_different: >-
+      В семье, где ужинают перед телевизором, читающая Матильда считается досадным недоразумением.
   hooks:
     special_gift: >-
       Если очень умную девочку как следует разозлить, стакан на учительском столе может опрокинуться сам.
@@ -127,7 +138,8 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures, other_world]
-  tags: [adventurer, protector, summer_holidays, journey, magic_world, last_century, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_abduction, dragons, werewolves, team_of_friends]
+  tags: [adventurer, protector, summer_holidays, journey, magic_world, last_century, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_abduction, dragons, team_of_friends, unicorns]
+  first_choice_for: [unicorns]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, randell-neveroyatnye-sozdaniya, nesbit-pyatero-detey-i-ono, sazerlend-zverinets, kouell-kak-priruchit-drakona]
   confirmed_by: https://dzen.ru/a/ZejhZwiJR3bAxN78
   annotation: >-
@@ -137,6 +149,8 @@
       Лунные тельцы дают молоко и желе, единороги катают гостей, морской змей глуховат и обожает готовить. Такую страну жалко отдавать василискам.
     other_world: >-
       Развернёшь на пляже свёрток, а там Попугай с огромным словарным запасом, и вот ты уже едешь на старом паровозике спасать Мифландию.
+    great_evil: >-
+      Огнедышащие василиски захватили книги заклинаний, и трое детей собирают против них армию.
 
 - id: darrell-moya-semya-i-drugie-zveri
   title: "Моя семья и другие звери"
@@ -149,7 +163,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend, comic_trouble]
-  tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea]
+  tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea, large_family, eccentric_family]
+  first_choice_for: [quiet_joys, wild_animals, eccentric_family]
   similar: [kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, abgaryan-manyunya, kelli-evolyutsiya-kelpurnii, vostokov-brat-yunnat, dzherom-troe-v-lodke]
   confirmed_by: https://beta.livelib.ru/review/608915-moya-semya-i-drugie-zveri-dzherald-darrell
   annotation: >-
@@ -164,6 +179,8 @@
       Гости уже в дверях, а в ванне отмокают змеи, по накрытому столу прошлись сороки и под столом сидит очень злая чайка.
     quiet_joys: >-
       Оливковые рощи, тёплое море, светлячки и почти никаких уроков: пять лет, похожих на одни длинные каникулы.
+    science: >-
+      Пауки, богомолы и черепахи: натуралистом здесь становятся, лёжа на животе посреди сада.
 
 - id: darrell-oslokrady
   title: "Ослокрады"
@@ -196,7 +213,8 @@
   best_age: 13
   length: medium
   main_themes: [real_work, voyage]
-  tags: [adventurer, thinker, animals_nature, journey, big_passion, real_world, last_century, funny, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_animal_death, note_alcohol, note_illness, vets_zoos, wild_animals, global_south, biology]
+  tags: [adventurer, thinker, animals_nature, journey, big_passion, real_world, last_century, funny, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_animal_death, note_alcohol, note_illness, vets_zoos, wild_animals, global_south, biology, expedition, jungle]
+  first_choice_for: [vets_zoos, global_south, jungle]
   similar: [darrell-moya-semya-i-drugie-zveri, kherriot-o-vsekh-sozdaniyakh, mouet-ne-krichi-volki, vostokov-brat-yunnat, kheyerdal-kon-tiki, montgomeri-dusha-osminoga, sanin-novichok-v-antarktide]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -209,6 +227,8 @@
       Сбывшаяся мечта зверолова состоит из чистки клеток, укусов и недосыпа. И всё равно утром ему не терпится в лес.
     voyage: >-
       Камерунские джунгли, пещеры, ночная охота с фонарём и шимпанзе, который является в лагерь с манерами лорда.
+    comic_trouble: >-
+      Пойманные звери сбегают, кусаются и привередничают в еде, а зверолов у них на побегушках.
 
 - id: dashevskaya-den-chisla-pi
   title: "День числа Пи"
@@ -220,7 +240,8 @@
   best_age: 13
   length: medium
   main_themes: [being_different, rivalry]
-  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, music, maths_physics, gifted, grandparents]
+  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, music, maths_physics, gifted, grandparents, raised_by_grandparents, classical_music, mathematics]
+  first_choice_for: [friendship, being_different, gifted, rivalry, music, mathematics]
   similar: [sloun-ya-schitayu-po-7, heddon-ubiystvo-sobaki, ryuter-serdtse-na-brayle, basova-podrostok-ashim, almond-menya-zovut-mina, rain-chelovek-deyteriya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -245,7 +266,8 @@
   best_age: 13
   length: short
   main_themes: [art_music]
-  tags: [quiet_observer, dreamer, big_passion, school_life, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, short_stories, music, shyness]
+  tags: [quiet_observer, dreamer, big_passion, school_life, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, short_stories, music, shyness, classical_music]
+  first_choice_for: [art_music, music, short_stories, classical_music]
   similar: [zhvalevskiy-otkrytyy-final, boteva-ty-idesh-po-kovru, ryuter-serdtse-na-brayle, kuznetsova-pervaya-rabota, svingen-ballada-o-slomannom-nose, kravchenko-vselennaya-novaya-versiya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -268,7 +290,8 @@
   best_age: 11
   length: short
   main_themes: [art_music, friendship]
-  tags: [dreamer, quiet_observer, big_passion, among_friends, real_world, set_today, long_ago, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, music, friends_drifting, grandparents]
+  tags: [dreamer, quiet_observer, big_passion, among_friends, real_world, set_today, long_ago, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, music, friends_drifting, grandparents, classical_music]
+  first_choice_for: [friendship, friends_drifting, art_music, music, classical_music]
   similar: [rayan-eho, volkova-raznotsvetnyy-sneg, lederman-teoriya-neveroyatnostey, pennak-kamo-agentstvo-vavilon, pirs-tom-i-polnochnyy-sad]
   confirmed_by: http://kniguru.info/short-list-tretego-sezona/skripka-neizvestnogo-mastera?full=1
   annotation: >-
@@ -289,7 +312,7 @@
   best_age: 11
   length: short
   main_themes: [everyday_magic, loneliness]
-  tags: [dreamer, quiet_observer, among_friends, magic_nearby, set_today, warm, ends_well, easy, boy_lead, no_romance, niche, team_of_friends]
+  tags: [dreamer, quiet_observer, among_friends, magic_nearby, set_today, warm, ends_well, easy, boy_lead, no_romance, niche, team_of_friends, first_friend]
   similar: [epplgeyt-krenshou, kadono-vedmina-sluzhba-dostavki, parr-vafelnoe-serdtse, endryus-my-dali-slovo, lederman-teoriya-neveroyatnostey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -314,6 +337,7 @@
   length: short
   main_themes: [being_different]
   tags: [joker, dreamer, family_home, school_life, real_world, set_today, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, music, books_writing, learning_difficulty]
+  first_choice_for: [being_different]
   similar: [gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, sted-shpion-i-lzhets, kravchenko-vselennaya-novaya-versiya, shmidt-bitvy-po-sredam, boteva-ty-idesh-po-kovru]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -338,7 +362,8 @@
   best_age: 16
   length: long
   main_themes: [whodunit, magic_creatures]
-  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, cats, monsters]
+  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, cats, monsters, alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective]
+  first_choice_for: [alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective]
   similar: [straud-amulet-samarkanda, pekhov-peresmeshnik, ritter-dzhekabi, lukyanenko-nochnoy-dozor, gromyko-professiya-vedma, pratchett-strazha-strazha, panov-voyny-nachinayut-neudachniki]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -359,7 +384,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, niche, note_child_death, note_loved_one_death, note_illness, cancer, football, faith, love_triangle]
+  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, niche, note_child_death, note_loved_one_death, note_illness, cancer, football, faith, love_triangle, supportive_adult, friend_illness, unrequited_love, friends_to_lovers, love_and_illness, boy_in_love]
+  first_choice_for: [loved_one_ill, cancer, friend_illness, love_and_illness, boy_in_love]
   similar: [grin-vinovaty-zvezdy, sumino-khochu-sest-tvoyu-podzheludochnuyu, sparks-speshi-lyubit, betts-zak-i-miya, gorder-apelsinovaya-devushka]
   confirmed_by: https://www.2semechki.ru/blog/belaja-kak-moloko/
   annotation: >-
@@ -371,6 +397,8 @@
       Вылечить Беатриче Лео не может, и от бессилия хочется сбежать. Но он может прийти, сыграть на гитаре, рассмешить — и приходит.
     teachers: >-
       Учителя на замену Лео собирался извести, а тот взял и спросил, о чём он мечтает.
+    friendship: >-
+      Рядом с Лео всегда есть подруга, готовая выслушать, и он долго принимает это как должное.
 
 - id: davydychev-ruki-vverkh
   title: "Руки вверх! или Враг №1"
@@ -401,7 +429,8 @@
   best_age: 12
   length: long
   main_themes: [quest, prejudice]
-  tags: [outsider, protector, journey, magic_world, timeless, moving, funny, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_animal_death, note_persecution, note_discrimination, note_hunger, note_corporal_punishment, note_abduction, fae, dragons, orphanage]
+  tags: [outsider, protector, journey, magic_world, timeless, moving, funny, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_animal_death, note_persecution, note_discrimination, note_hunger, note_corporal_punishment, note_abduction, fae, dragons, orphanage, chosen_one]
+  first_choice_for: [fae]
   similar: [fombel-tobi-lolness, barnhill-devochka-kotoraya-pila-lunnyy-svet, epplgeyt-poslednyaya-iz-roda, murleva-reka-tekushchaya-vspyat, tolkin-khobbit, ende-beskonechnaya-istoriya, paolini-eragon]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -428,6 +457,7 @@
   length: medium
   main_themes: [animal_friend, fear_courage]
   tags: [joker, adventurer, animals_nature, family_home, real_world, set_today, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_corporal_punishment, horses, village, father]
+  first_choice_for: [fear_courage, horses]
   similar: [oldridzh-udivitelnyy-mongol, neylor-shaylo, morpurgo-boevoy-kon, rudashevskiy-kuda-ukhodit-kumutkan, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -452,7 +482,8 @@
   best_age: 14
   length: long
   main_themes: [deadly_game, unsolved_mystery]
-  tags: [adventurer, thinker, on_their_own, among_friends, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_abduction, note_suicide, monsters, ciphers, team_of_friends]
+  tags: [adventurer, thinker, on_their_own, among_friends, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_abduction, note_suicide, monsters, ciphers, team_of_friends, memory_loss, prison_escape, labyrinth]
+  first_choice_for: [deadly_game, memory_loss, prison_escape, labyrinth]
   similar: [kollinz-golodnye-igry, rot-divergent, greve-meto-dom, lukyanenko-rytsari-soroka-ostrovov, yansi-pyataya-volna, ness-postup-haosa, shusterman-begletsy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -462,6 +493,8 @@
       Ты приходишь в себя в лифте и помнишь только имя. Наверху стены, которые движутся по ночам, и одно правило: после заката за ворота нельзя.
     unsolved_mystery: >-
       Два года бегуны чертят карты Лабиринта и не находят выхода. А что, если искать в них надо совсем не дверь?
+    thriller: >-
+      На закате стены смыкаются, и тому, кто не успел вернуться, придётся до утра бегать от здешних тварей.
 
 - id: deshner-myatezh-vo-vremeni
   title: "Мятеж во времени"
@@ -475,7 +508,7 @@
   best_age: 11
   length: medium
   main_themes: [time_travel]
-  tags: [thinker, journey, past_era, future_science, set_today, long_ago, gripping, funny, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, niche, note_abduction, sea, gifted, ciphers, inventions]
+  tags: [thinker, journey, past_era, future_science, set_today, long_ago, gripping, funny, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, niche, note_abduction, sea, gifted, ciphers, inventions, into_the_past]
   similar: [mur-klyuchi-ot-vremeni, zhvalevskiy-moskvest, truet-tayna-nebyuly, stivens-izumrudnyy-atlas, uelford-puteshestvie-vo-vremeni-s-homyakom, kryukova-prizrak-seti]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -497,6 +530,7 @@
   length: medium
   main_themes: [games, thriller]
   tags: [adventurer, thinker, among_friends, journey, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, niche, note_suicide, note_death, note_child_death, note_violence, note_abduction, note_frightening, inside_game, hackers, cyberpunk, team_of_friends]
+  first_choice_for: [inside_game]
   similar: [poznanski-ereb, kavahara-sword-art-online, lyu-warcross, klayn-pervomu-igroku-prigotovitsya, lukyanenko-labirint-otrazheniy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -517,7 +551,8 @@
   best_age: 15
   length: long
   main_themes: [grief, first_love]
-  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, mother, gifted, cooking]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, mother, gifted, cooking, people_pleasing, suppressed_feelings, guilt_after_loss, summer_romance, first_job]
+  first_choice_for: [grief, parent_loss, suppressed_feelings, cooking]
   similar: [metson-leto-vtorogo-shansa, fitspatrik-moya-zhizn-po-sosedstvu, nelson-nebo-povsyudu, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -529,6 +564,8 @@
       С одним парнем Мейси всё время сдаёт экзамен, другому может сказать что угодно. Задачка вроде бы простая, а решать её придётся всё лето.
     self_acceptance: >-
       Быть безупречной — работа без выходных, и похвалы за неё не дождёшься. Среди людей со шрамами и опрокинутыми подносами Мейси впервые дышит свободно.
+    parents_conflict: >-
+      Мама прячется от горя в работу, Мейси — в безупречность, и поговорить им всё некогда.
 
 - id: dessen-luna-v-karmane
   title: "Луна в кармане"
@@ -540,7 +577,8 @@
   best_age: 14
   length: medium
   main_themes: [appearance, self_acceptance]
-  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, girls_friendship, public_shame, cooking]
+  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, girls_friendship, public_shame, cooking, mother, first_friend, feeling_ugly, first_job]
+  first_choice_for: [appearance, self_acceptance, public_shame, weight, first_friend, first_job]
   similar: [metson-kogda-ty-ushla, han-etim-letom, uest-moya-zhizn-sredi-parney, niven-s-chistogo-lista, bove-korolevishny, breshers-volshebnye-shtany]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -552,6 +590,12 @@
       Над тёткой посмеивается весь городок, а она катит мимо на своём велосипеде, вполне довольная жизнью. Коули всё лето разгадывает, как это у неё выходит.
     bullying: >-
       Коули изменилась до неузнаваемости, и обидчицы просто нашли новый повод. Значит, дело с самого начала было не в ней.
+    friendship: >-
+      Две официантки, которые вечно спорят и мирятся, показывают Коули, что такое иметь подруг.
+    loneliness: >-
+      Коули приезжает к морю, заранее уверенная, что друзей у неё не будет и тут.
+    first_love: >-
+      Чудаковатый художник просит Коули позировать и видит в ней то, чего она сама не замечала.
 
 - id: dessen-zamok-i-klyuch
   title: "Замок и ключ"
@@ -563,7 +607,8 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, mother]
+  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, mother, absent_mother, parental_neglect, sisters]
+  first_choice_for: [unsafe_home, drinking_parent, absent_mother]
   similar: [dessen-chto-takoe-navsegda, zarr-dzhem-i-diksi, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, sparks-poslednyaya-pesnya]
   confirmed_by: https://m.livelib.ru/review/3559891-zamok-i-klyuch-sara-dessen
   annotation: >-
@@ -575,6 +620,8 @@
       Десять лет Руби была уверена, что сестра её бросила. Но у Коры своя память о тех годах, и её стоит выслушать.
     first_love: >-
       Сосед выручает всех подряд и никогда не жалуется; чтобы стать ему близкой, Руби придётся заметить, что выручать пора его.
+    new_kid: >-
+      Богатый дом, частная школа, приветливые люди: Руби первым делом ищет, где тут забор.
 
 - id: dik-mechtayut-li-androidy
   title: "Мечтают ли андроиды об электроовцах?"
@@ -587,7 +634,8 @@
   best_age: 16
   length: medium
   main_themes: [robots]
-  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_animal_cruelty, note_sexual_content, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, cyberpunk, philosophy]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_animal_cruelty, note_sexual_content, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, cyberpunk, philosophy, nuclear_disaster, androids]
+  first_choice_for: [robots, cyberpunk, androids]
   similar: [lem-solyaris, strugatskie-piknik-na-obochine, isiguro-klara-i-solntse, azimov-ya-robot, uells-otkaz-vseh-sistem, khaksli-o-divnyy-novyy-mir, lukyanenko-labirint-otrazheniy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -598,6 +646,10 @@
   hooks:
     robots: >-
       Оперная певица, которую пришёл проверять охотник, предлагает ему сначала пройти тест самому. А вдруг его воспоминания тоже вставлены?
+    apocalypse: >-
+      На Землю оседает радиоактивная пыль, дома пустуют, и все, кто мог, давно улетели.
+    thriller: >-
+      Шесть беглых андроидов за одни сутки, и любой из них выглядит как человек и может выстрелить первым.
 
 - id: dikamillo-krolik-edvard
   title: "Удивительное путешествие кролика Эдварда"
@@ -633,7 +685,8 @@
   best_age: 11
   length: short
   main_themes: [grief]
-  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, father, wild_animals, anger]
+  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, father, wild_animals, anger, boy_girl_friendship, suppressed_feelings]
+  first_choice_for: [parent_loss, suppressed_feelings]
   similar: [paterson-most-v-terabitiyu, pennipaker-paks, epplgeyt-krenshou, almond-skellig, bendzhamin-doklad-o-meduzah]
   confirmed_by: http://raspopin.den-za-dnem.ru/index_b.php?text=462
   annotation: >-
@@ -656,7 +709,8 @@
   best_age: 11
   length: medium
   main_themes: [divorce, friendship]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, girls_friendship, father]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, girls_friendship, father, absent_father, parent_affair]
+  first_choice_for: [girls_friendship, absent_father]
   similar: [krich-dve-luny, gemaynhart-koyot-sanrayz, uilson-saharnaya-vata, voltts-moya-udivitelnaya-nedelya-s-tess, terneydzh-trizhdy-vezuchaya]
   confirmed_by: library-lists
   annotation: >-
@@ -677,7 +731,8 @@
   best_age: 11
   length: short
   main_themes: [animal_friend, loneliness]
-  tags: [dreamer, protector, new_school_moving, animals_nature, summer_holidays, real_world, set_today, warm, moving, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_alcohol, note_child_death, dogs, father, mother, drinking_parent]
+  tags: [dreamer, protector, new_school_moving, animals_nature, summer_holidays, real_world, set_today, warm, moving, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_alcohol, note_child_death, dogs, father, mother, drinking_parent, absent_mother, moving_house, first_friend, elderly_friend, stray_animals]
+  first_choice_for: [loneliness, absent_mother, moving_house, first_friend, animal_friend, dogs, stray_animals]
   similar: [neylor-shaylo, parr-tonya-glimmerdal, epplgeyt-ayvan, pennak-sobaka-pyos, gemaynhart-koyot-sanrayz, voltts-alyaska]
   confirmed_by: library-lists
   annotation: >-
@@ -691,6 +746,8 @@
       Опал заучивает десять фактов о маме, которая ушла. Удержать человека нельзя, зато можно скучать по нему вдвоём с папой, и от этого они становятся ближе.
     new_kid: >-
       На новом месте у Опал ни одного знакомого, и первыми друзьями становятся совсем не ровесники: старая библиотекарша и продавец с гитарой.
+    friendship: >-
+      Следом за псом у девочки заводятся друзья: библиотекарша, гитарист и старушка, слывущая ведьмой.
 
 - id: dikkens-bolshie-nadezhdy
   title: "Большие надежды"
@@ -730,7 +787,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare, magic_school]
-  tags: [quiet_observer, protector, big_passion, magic_world, uncanny_world, timeless, scary, gripping, dark, ends_well, easy, boy_lead, no_romance, sure_hit, note_suicide, note_child_death, note_death, note_violence, note_frightening, note_abduction, witches, ghosts, monsters]
+  tags: [quiet_observer, protector, big_passion, magic_world, uncanny_world, timeless, scary, gripping, dark, ends_well, easy, boy_lead, no_romance, sure_hit, note_suicide, note_child_death, note_death, note_violence, note_frightening, note_abduction, witches, ghosts, monsters, dark_fantasy, monster_hunters, wizard_apprentice]
+  first_choice_for: [real_scare, witches, dark_fantasy, monster_hunters, wizard_apprentice]
   similar: [straud-krichashchaya-lestnitsa, shen-tsirk-urodov, flanagan-ruiny-gorlana, proysler-krabat, galego-monstry-akslin, lendi-syshchik-skelet, peyver-brat-moy-volk]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -743,6 +801,10 @@
       Ведьму держат в яме под тринадцатью железными прутьями. Том всего лишь обещал отнести ей три пирожка. После второго прутья погнулись.
     magic_school: >-
       Никаких волшебных палочек: ученику ведьмака положены лопата, тетрадь, соль и железо. Его предшественник до конца учёбы не дожил.
+    myths: >-
+      Домовых здесь ловят солью и железом, а ведьм держат в ямах под решёткой. Главное — ничего не перепутать.
+    great_evil: >-
+      Самая страшная ведьма графства выбралась из ямы, а учителя, как назло, нет дома.
 
 - id: dodzh-serebryanye-konki
   title: "Серебряные коньки"
@@ -754,7 +816,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, loved_one_ill]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics, parent_illness]
   similar: [malo-bez-semi, bernett-malenkaya-printsessa, porter-pollianna, olkott-malenkie-zhenshchiny, kestner-knopka-i-anton, sergienko-kees-admiral-tyulpanov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -768,6 +830,8 @@
       О победе на льду мечтают все, но характер виден у старта, когда соперника подводит ремешок конька. Кое-что Хансу дороже приза.
     early_responsibility: >-
       Пока другие катаются, Ханс ищет работу: в пятнадцать лет он в доме за старшего мужчину.
+    sport: >-
+      Весь город выходит на лёд смотреть гонку, а Хансу и Гретель сначала надо раздобыть настоящие коньки.
 
 - id: doerti-deti-ulits
   title: "Дети улиц"
@@ -779,7 +843,8 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption, poverty]
-  tags: [on_their_own, past_era, real_world, long_ago, moving, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_corporal_punishment, note_hunger, note_abduction, note_illness, note_alcohol, parent_loss, orphanage, runaway, friend_loss, rich_and_poor]
+  tags: [on_their_own, past_era, real_world, long_ago, moving, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_corporal_punishment, note_hunger, note_abduction, note_illness, note_alcohol, parent_loss, orphanage, runaway, friend_loss, rich_and_poor, homelessness]
+  first_choice_for: [homelessness]
   similar: [malo-bez-semi, funke-korol-vorov, bernett-malenkaya-printsessa, lindgren-rasmus-brodyaga, bredli-voyna-kotoraya-spasla, korolenko-v-durnom-obshchestve]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -800,7 +865,8 @@
   best_age: 11
   length: short
   main_themes: [science]
-  tags: [thinker, adventurer, journey, magic_nearby, last_century, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, popular_science, biology, medicine, twins]
+  tags: [thinker, adventurer, journey, magic_nearby, last_century, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, popular_science, biology, medicine, twins, tiny_heroes]
+  first_choice_for: [biology]
   similar: [larri-karik-i-valya, skhyutten-zagadka-zhizni, hoking-dzhordzh-i-tayny-vselennoy, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://daily.afisha.ru/archive/vozduh/archive/10217/
   annotation: >-
@@ -819,7 +885,8 @@
   best_age: 16
   length: long
   main_themes: [war]
-  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, second_world_war, blind_deaf, inventions, father]
+  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, second_world_war, blind_deaf, inventions, father, france, partisans]
+  first_choice_for: [blind_deaf, war, second_world_war]
   similar: [zusak-knizhnyy-vor, khanna-solovey, remark-na-zapadnom-fronte-bez-peremen, toulz-dzhentlmen-v-moskve, boyn-malchik-na-vershine-gory, foer-zhutko-gromko-i-zapredelno-blizko, safon-ten-vetra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -865,6 +932,7 @@
   length: short
   main_themes: [heartbreak, loneliness]
   tags: [dreamer, quiet_observer, past_era, among_friends, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, much_romance, teen_favourite, classic, school_curriculum, note_suicide_mention, unrequited_love, love_triangle, shyness]
+  first_choice_for: [loneliness, heartbreak, unrequited_love]
   similar: [turgenev-asya, kuprin-olesya, fitsdzherald-velikiy-getsbi, pushkin-evgeniy-onegin, rubina-kogda-zhe-poydet-sneg, kafka-prevrashchenie]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -985,7 +1053,8 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, books_writing, grandparents]
+  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, books_writing, grandparents, trauma_recovery, psychotherapy, death_anxiety]
+  first_choice_for: [anxiety, fear_courage, panic, trauma_recovery, psychotherapy]
   similar: [kinsella-v-poiskah-odri, laestadius-desyat-minut-vtorogo, grin-cherepahi, zappia-eliza-i-ee-monstry, voltts-sto-chasov-nochi, romanovskaya-udalit-etu-zapis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1006,7 +1075,8 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, father, mother, step_parent, girls_friendship]
+  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, father, mother, step_parent, girls_friendship, absent_father]
+  first_choice_for: [father, absent_father]
   similar: [kuznetsova-gde-papa, maleyko-moya-mama-lyubit-khudozhnika, voltts-moya-udivitelnaya-nedelya-s-tess, krasilshchik-davay-poedem-v-unalashku, mikheeva-yanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1029,7 +1099,8 @@
   best_age: 13
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, short_stories, note_death, note_drugs, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_suicide_mention, note_abduction, balls_manors, heist]
+  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, short_stories, note_death, note_drugs, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_suicide_mention, note_abduction, balls_manors, heist, great_detective, period_mystery, forensics]
+  first_choice_for: [whodunit, great_detective, short_stories]
   similar: [doyl-sobaka-baskerviley, kristi-ubiystvo-v-vostochnom-ekspresse, leblan-arsen-lyupen, chesterton-nevedenie-ottsa-brauna, leru-tayna-zhyoltoy-komnaty, leyn-oblako-smerti, po-zolotoy-zhuk, staut-zolotye-pauki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1050,7 +1121,8 @@
   best_age: 13
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, scary, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_frightening, note_domestic_abuse, note_abduction, balls_manors, dogs]
+  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, scary, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_frightening, note_domestic_abuse, note_abduction, balls_manors, dogs, curses, great_detective]
+  first_choice_for: [whodunit, great_detective]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-desyat-negrityat, leru-tayna-zhyoltoy-komnaty, kollinz-lunnyy-kamen, stivenson-dzhekil-i-khayd, straud-krichashchaya-lestnitsa, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1071,7 +1143,8 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, thinker, journey, animals_nature, real_world, future_science, long_ago, gripping, funny, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_discrimination, note_abduction, biology, global_south, wilderness, monsters]
+  tags: [adventurer, thinker, journey, animals_nature, real_world, future_science, long_ago, gripping, funny, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_discrimination, note_abduction, biology, global_south, wilderness, monsters, dinosaurs, expedition, jungle]
+  first_choice_for: [voyage, dinosaurs, expedition, jungle]
   similar: [vern-tainstvennyy-ostrov, rudashevskiy-solongo, stivenson-ostrov-sokrovishch, brusatti-vremya-dinozavrov, belyaev-chelovek-amfibiya, doyl-sobaka-baskerviley]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1094,7 +1167,8 @@
   best_age: 13
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, romantic_comedy, unrequited_love, grandparents, rich_and_poor]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, romantic_comedy, unrequited_love, grandparents, rich_and_poor, love_confession, school_romance, boy_in_love]
+  first_choice_for: [first_love, unrequited_love, school_romance]
   similar: [spinelli-stargerl, ryuter-serdtse-na-brayle, shmidt-bitvy-po-sredam, khyofler-tanets-glubokovodnoy-meduzy, uest-ty-mne-nravishsya, voltts-gips]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
@@ -1104,6 +1178,8 @@
       Шесть лет Джули была влюблена, а Брайс от неё прятался. Он разглядел её ровно тогда, когда она задумалась, есть ли в нём что-нибудь, кроме красивых глаз.
     peer_pressure: >-
       Брайс поддакивает отцу и смеётся над гадкой шуткой приятеля, хотя ему противно. Характер складывается из таких минут, и начать поступать иначе можно с любой из них.
+    growing_up: >-
+      Джули и Брайс учатся различать, каков человек с виду и каков он на самом деле.
 
 - id: dragunskiy-on-upal-na-travu
   title: "Он упал на траву"
@@ -1136,6 +1212,7 @@
   length: long
   main_themes: [quest, swashbuckling]
   tags: [protector, adventurer, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_death, note_abduction, knights, mountains, royal_court, horses]
+  first_choice_for: [swashbuckling, knights]
   similar: [flanagan-ruiny-gorlana, triz-klyuch-k-tayne, tolkin-khobbit, satkliff-oryol-devyatogo-legiona, uayt-mech-v-kamne, sergienko-kees-admiral-tyulpanov, skott-ayvengo]
   confirmed_by: https://fantlab.ru./work943156
   annotation: >-
@@ -1160,6 +1237,7 @@
   length: medium
   main_themes: [illness_disability]
   tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, gifted, new_baby]
+  first_choice_for: [illness_disability, speech, mobility]
   similar: [palasio-chudo, maknikoll-slovno-iskra, hant-mir-glazami-elli, bell-superuho, sloun-ya-schitayu-po-7, marshall-ya-umeyu-prygat-cherez-luzhi]
   confirmed_by: library-lists
   annotation: >-
@@ -1171,6 +1249,10 @@
       Когда свои поступают с тобой подло, делать вид, что всё в порядке, необязательно. Мелоди имеет право на злость, на прямой вопрос и на отказ от утешительных подачек.
     prejudice: >-
       Врач, учитель и одноклассники видят коляску и дальше уже не смотрят. Даже лучший результат в классе они сперва считают ошибкой.
+    friendship: >-
+      Мелоди мечтает просто сидеть с девочками за одним столом, без жалости и одолжений.
+    loneliness: >-
+      В голове у Мелоди тысячи слов, и за одиннадцать лет она не смогла произнести ни одного.
 
 - id: dronfild-malchik-kotoryy-poshel-v-osventsim
   title: "Мальчик, который пошёл в Освенцим вслед за отцом"
@@ -1183,6 +1265,7 @@
   length: long
   main_themes: [injustice_repression]
   tags: [protector, hard_times, real_world, last_century, moving, dark, gripping, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_war, note_discrimination, note_illness, note_suicide, note_sexual_violence, note_frightening, holocaust, second_world_war, father]
+  first_choice_for: [holocaust]
   similar: [frankl-skazat-zhizni-da, frank-dnevnik-anny-frank, khanna-solovey, zusak-knizhnyy-vor, sharenou-bokserskiy-klub, orlev-begi-malchik-begi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1204,6 +1287,7 @@
   length: short
   main_themes: [unsafe_home]
   tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, runaway, sea, soviet_life, father]
+  first_choice_for: [drinking_parent, runaway]
   similar: [krapivin-zhuravlenok-i-molnii, rasputin-uroki-frantsuzskogo, tendryakov-vesennie-perevertyshi, frolov-chto-k-chemu, shmidt-poka-normalno, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1224,7 +1308,7 @@
   best_age: 14
   length: medium
   main_themes: [parents_conflict]
-  tags: [rebel, joker, family_home, hard_times, real_world, last_century, moving, funny, dark, ends_tragically, moderate, boy_lead, niche, note_corporal_punishment, note_domestic_abuse, note_hunger, note_loved_one_death, note_child_death, note_animal_death, note_self_harm, note_suicide_mention, note_war, note_alcohol, father, village, soviet_life, second_world_war]
+  tags: [rebel, joker, family_home, hard_times, real_world, last_century, moving, funny, dark, ends_tragically, moderate, boy_lead, niche, note_corporal_punishment, note_domestic_abuse, note_hunger, note_loved_one_death, note_child_death, note_animal_death, note_self_harm, note_suicide_mention, note_war, note_alcohol, father, village, soviet_life, second_world_war, brothers]
   similar: [dumbadze-ya-babushka-iliko-i-illarion, iskander-detstvo-chika, frolov-chto-k-chemu, nyostlinger-leti-mayskiy-zhuk, sanaev-pokhoronite-menya-za-plintusom]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1248,7 +1332,8 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, mind, gifted, failure, parent_expectations]
+  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, mind, gifted, failure, parent_expectations, feeling_stupid]
+  first_choice_for: [exams, failure, feeling_stupid, mind]
   similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, robinson-prizvanie, foer-eynshteyn-gulyaet-po-lune, khedfild-rukovodstvo-astronavta]
   annotation: >-
     Психолог Кэрол Дуэк давала детям слишком трудные головоломки и заметила, что одни сникают, а другие радуются. Дело в том, считает ли человек способности выданными раз и навсегда или растущими от работы. Для первого любая ошибка звучит приговором, поэтому он избегает сложного. На примерах из школы, спорта, бизнеса и дружбы Дуэк показывает, как заметить за собой такую установку и чем может навредить похвала за ум.
@@ -1268,7 +1353,8 @@
   best_age: 14
   length: medium
   main_themes: [family_warmth, comic_trouble]
-  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparents, village, grandparent_loss, ethnic_roots, soviet_life]
+  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparents, village, grandparent_loss, ethnic_roots, soviet_life, raised_by_grandparents, eccentric_family]
+  first_choice_for: [grandparents, raised_by_grandparents, family_warmth, village]
   similar: [abgaryan-manyunya, iskander-detstvo-chika, saroyan-chelovecheskaya-komediya, nushich-avtobiografiya, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://beta.livelib.ru/review/586779-ya-babushka-iliko-i-illarion-nodar-dumbadze
   annotation: >-
@@ -1293,7 +1379,8 @@
   best_age: 14
   length: medium
   main_themes: [real_scare, unsolved_mystery]
-  tags: [rebel, school_life, new_school_moving, uncanny_world, last_century, scary, gripping, dark, ends_well, easy, girl_lead, some_romance, niche, note_frightening, note_loved_one_death, note_abduction, note_mental_illness, note_suicide_mention, note_child_death, boarding_school, ghosts, dark_academia, music]
+  tags: [rebel, school_life, new_school_moving, uncanny_world, last_century, scary, gripping, dark, ends_well, easy, girl_lead, some_romance, niche, note_frightening, note_loved_one_death, note_abduction, note_mental_illness, note_suicide_mention, note_child_death, boarding_school, ghosts, dark_academia, music, haunted_house, gothic]
+  first_choice_for: [boarding_school, dark_academia, ghosts]
   similar: [bell-ledyanaya-sharlotta, shvab-gallant, safon-vladyka-tumana, harding-pesnya-kukushki, riggz-dom-strannyh-detey, kreyg-dom-soli-i-pechali]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1314,7 +1401,8 @@
   best_age: 15
   length: medium
   main_themes: [vocation, prejudice]
-  tags: [rebel, adventurer, hard_times, past_era, real_world, long_ago, inspiring, ends_well, demanding, girl_lead, no_romance, dated, classic, true_story, note_war, note_death, note_animal_death, note_domestic_abuse, warrior_girl, girls_rights, horses, russian_history, runaway]
+  tags: [rebel, adventurer, hard_times, past_era, real_world, long_ago, inspiring, ends_well, demanding, girl_lead, no_romance, dated, classic, true_story, note_war, note_death, note_animal_death, note_domestic_abuse, warrior_girl, girls_rights, horses, russian_history, runaway, girl_in_disguise]
+  first_choice_for: [girl_in_disguise]
   similar: [pushkin-kapitanskaya-dochka, semyonova-valkiriya, bestuzhev-marlinskiy-leytenant-belozor, tolstoy-voyna-i-mir, vasilev-a-zori-zdes-tikhie]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1360,7 +1448,8 @@
   best_age: 12
   length: medium
   main_themes: [other_world, quest]
-  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, royal_court, warrior_girl, visible_difference, step_parent, monsters]
+  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, royal_court, warrior_girl, visible_difference, step_parent, monsters, wizard_apprentice]
+  first_choice_for: [other_world, warrior_girl]
   similar: [sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, lyuis-lev-koldunya-i-platyanoy-shkaf, lukyanenko-nedotyopa, pratchett-malenkiy-svobodnyy-narodets, ende-beskonechnaya-istoriya, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1375,6 +1464,8 @@
       Только что Лена была самой мелкой в классе, а теперь она маг дороги, у неё посох, и за её спиной идёт через дикие земли целое Королевство.
     quest: >-
       Королевство здесь кочует: с королём, принцем, поварами и музыкантами оно бредёт туда, где нет карт, а земля под ногами может оказаться живой.
+    magic_school: >-
+      Школьнице вручают посох и учат на мага дороги прямо в походе, где ошибаться уже нельзя.
 
 - id: dyachenko-ritual
   title: "Ритуал"
@@ -1387,7 +1478,8 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, dragons, enemies_to_lovers, retold_tale, royal_court]
+  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, dragons, enemies_to_lovers, retold_tale, royal_court, feeling_ugly, kidnapping, inhuman_love]
+  first_choice_for: [magic_love, dragons, inhuman_love]
   similar: [dzhons-hodyachiy-zamok, gromyko-o-bednom-koshchee, bigl-posledniy-edinorog, novik-zimnee-serebro, rodzherson-magiya-vorona, shvarts-obyknovennoe-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1411,7 +1503,8 @@
   best_age: 16
   length: medium
   main_themes: [fear_courage, guilt_conscience]
-  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, note_frightening, enemies_to_lovers, public_shame, panic, disaster]
+  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, note_frightening, enemies_to_lovers, public_shame, panic, disaster, curses]
+  first_choice_for: [fear_courage, curses]
   similar: [le-guin-volshebnik-zemnomorya, aberkrombi-polkorolya, semyonova-volkodav, pekhov-peresmeshnik, dyachenko-ritual, loginov-mnogorukiy-bog-dalayna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1421,6 +1514,8 @@
       Пока Эгерт не знал страха, его храбрость ничего не стоила. Цену она обретает теперь, когда каждый шаг приходится делать на ватных ногах.
     guilt_conscience: >-
       Убитого не вернуть, и Эгерту остаётся самое трудное: каждый день видеть ту, кого он обездолил, и наконец чувствовать чужую боль.
+    anxiety: >-
+      Бывший храбрец Эгерт теперь боится темноты, высоты и людей и спасается придуманными ритуалами.
   hooks:
     magic_love: >-
       Можно ли полюбить человека, которого ненавидишь по самой веской причине на свете?
@@ -1435,7 +1530,8 @@
   best_age: 17
   length: long
   main_themes: [magic_school]
-  tags: [thinker, quiet_observer, school_life, new_school_moving, uncanny_world, magic_nearby, set_today, dark, gripping, thoughtful, ends_bittersweet, demanding, girl_lead, some_romance, sure_hit, note_sexual_content, note_alcohol, note_death, note_frightening, note_illness, note_violence, note_suicide_mention, note_sexual_violence, dark_academia, boarding_school, philosophy, literary_puzzle, gifted]
+  tags: [thinker, quiet_observer, school_life, new_school_moving, uncanny_world, magic_nearby, set_today, dark, gripping, thoughtful, ends_bittersweet, demanding, girl_lead, some_romance, sure_hit, note_sexual_content, note_alcohol, note_death, note_frightening, note_illness, note_violence, note_suicide_mention, note_sexual_violence, dark_academia, boarding_school, philosophy, literary_puzzle, gifted, magic_system]
+  first_choice_for: [magic_school, dark_academia, literary_puzzle]
   similar: [petrosyan-dom-v-kotorom, novik-pervyy-urok-sholomanchi, klark-piranezi, dyachenko-shram, lukyanenko-chernovik, proysler-krabat, chan-istoriya-tvoey-zhizni, bobylyova-vyurki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1461,7 +1557,8 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [dreamer, journey, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_hunger, note_illness, note_alcohol, note_abduction, note_profanity, monsters, disaster, father]
+  tags: [dreamer, journey, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_hunger, note_illness, note_alcohol, note_abduction, note_profanity, monsters, disaster, father, bunker, anomaly_zone, nuclear_disaster]
+  first_choice_for: [apocalypse, bunker, anomaly_zone, nuclear_disaster]
   similar: [strugatskie-piknik-na-obochine, haui-ukrytie, uindem-den-triffidov, bachigalupi-razrushitel-korabley, yansi-pyataya-volna, bulychev-poselok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1480,7 +1577,8 @@
   best_age: 11
   length: medium
   main_themes: [everyday_magic]
-  tags: [outsider, family_home, investigation, magic_nearby, set_today, warm, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, monsters, books_writing]
+  tags: [outsider, family_home, investigation, magic_nearby, set_today, warm, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, monsters, books_writing, dream_worlds, magic_shop, bookshop]
+  first_choice_for: [everyday_magic, dream_worlds, magic_shop]
   similar: [taunsend-ispytaniya-morrigan-krou, kadono-vedmina-sluzhba-dostavki, mafi-alisa-v-itakdalii, sazerlend-zverinets, yasinskaya-32-avgusta, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1502,7 +1600,8 @@
   best_age: 15
   length: long
   main_themes: [intrigue, betrayal]
-  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, treasure, antihero, sea, balls_manors]
+  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, treasure, antihero, sea, balls_manors, false_accusation, prison_escape, revenge, undercover, law_court]
+  first_choice_for: [betrayal, intrigue, prison_escape, revenge]
   similar: [gyugo-otverzhennye, sabatini-odisseya-kapitana-blada, safon-ten-vetra, dyuma-tri-mushketyora, leblan-arsen-lyupen, voynich-ovod, shtilmark-naslednik-iz-kalkutty]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1529,11 +1628,15 @@
   best_age: 13
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, past_era, journey, among_friends, real_world, long_ago, gripping, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, note_war, note_sexual_violence, team_of_friends, royal_court, spies]
+  tags: [adventurer, past_era, journey, among_friends, real_world, long_ago, gripping, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, note_war, note_sexual_violence, team_of_friends, royal_court, spies, france]
+  first_choice_for: [team_of_friends, swashbuckling, france]
   similar: [dyuma-graf-monte-kristo, sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, skott-ayvengo, stivenson-ostrov-sokrovishch, goldman-printsessa-nevesta, rostan-sirano-de-berzherak]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Едва приехав в Париж, юный гасконец умудряется получить три вызова на дуэль подряд — и к вечеру обзаводится тремя лучшими друзьями. Теперь у д’Артаньяна есть Атос, Портос и Арамис, а заодно могущественный противник, кардинал Ришелье. Чтобы спасти честь королевы, нужно за считаные дни привезти из Лондона алмазные подвески, хотя засады расставлены по всей дороге. Но опаснее любых гвардейцев белокурая миледи, которая ничего не прощает.
+  retellings:
+    friendship: >-
+      Четверо делят последние деньги и скачут навстречу засадам, не спрашивая друг у друга зачем.
   hooks:
     swashbuckling: >-
       Первый день в Париже: дуэль в полдень, дуэль в час, дуэль в два. Если гасконец доживёт до вечера, у него будут лучшие друзья на свете.
@@ -1550,7 +1653,8 @@
   best_age: 16
   length: long
   main_themes: [family_secret]
-  tags: [quiet_observer, new_school_moving, family_home, real_world, last_century, twist, dark, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, classic, note_death, note_suicide_mention, note_illness, note_alcohol, balls_manors, shyness, sea]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, last_century, twist, dark, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, classic, note_death, note_suicide_mention, note_illness, note_alcohol, balls_manors, shyness, sea, gothic, psychological_thriller]
+  first_choice_for: [gothic, psychological_thriller, balls_manors]
   similar: [bronte-dzheyn-eyr, setterfild-trinadtsataya-skazka, kollinz-zhenshchina-v-belom, morton-dom-u-ozera, leru-prizrak-opery, kristi-smert-na-nile]
   confirmed_by: https://ruslania.com/ru/knigi/1338574-rebekka
   annotation: >-
@@ -1565,6 +1669,8 @@
       Первая жена утонула год назад, но её щётки лежат на столике, а плащ висит в прихожей. Почему муж белеет, стоит заговорить о бухте?
     thriller: >-
       Экономка появляется бесшумно, говорит вкрадчиво и очень любезно советует, какое платье надеть на бал.
+    unsolved_mystery: >-
+      Почему муж не выносит разговоров о бухте и что на самом деле случилось там с его первой женой?
 
 - id: dyupro-gorod-ember
   title: "Город Эмбер: Побег"
@@ -1578,7 +1684,8 @@
   best_age: 12
   length: medium
   main_themes: [apocalypse, unsolved_mystery]
-  tags: [thinker, adventurer, investigation, future_science, set_in_future, gripping, twist, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_illness, ciphers, inventions, grandparent_loss]
+  tags: [thinker, adventurer, investigation, future_science, set_in_future, gripping, twist, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_illness, ciphers, inventions, grandparent_loss, labyrinth, bunker]
+  first_choice_for: [apocalypse, bunker]
   similar: [morskhyoys-teni-radovara, louri-dayushchiy, igera-poslednyaya-skazitelnitsa, greve-meto-dom, styuart-taynoe-obshchestvo-benedikta, daggan-chto-to-ne-tak-v-gorode-ideal]
   confirmed_by: http://www.miloserdie.ru/articles/gorod-ember-privivka-ot-straha-lekarstvo-ot-trevogi
   annotation: >-
@@ -1602,7 +1709,8 @@
   best_age: 14
   length: medium
   main_themes: [emigration]
-  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, refugees, global_south, mother, mountains]
+  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, refugees, global_south, mother, mountains, language_barrier]
+  first_choice_for: [emigration, refugees, global_south]
   similar: [brierli-dolgaya-doroga-domoy, yusufzay-ya-malala, orlev-begi-malchik-begi, tan-pribytie, kvok-devushka-v-perevode]
   confirmed_by: https://readly.ru/review/60871
   annotation: >-
@@ -1614,6 +1722,9 @@
       Энайат решает по одной задаче в день: где поесть, где уснуть, кому поверить. А человеком остаётся благодаря маминым наказам и незнакомцам, которые помогли просто так.
     prejudice: >-
       В каждой стране Энайат сначала чужак и нелегал и только потом мальчик. Судьбу его поворачивают те немногие, для кого порядок обратный.
+  hooks:
+    voyage: >-
+      Пакистан, Иран, Турция, Греция: пешком через горы, в тайнике грузовика и на надувной лодке.
 
 - id: dzhekson-horoshih-devochek-ne-ubivayut
   title: "Хороших девочек не убивают"
@@ -1626,7 +1737,8 @@
   best_age: 15
   length: long
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_suicide_mention, note_self_harm, note_sexual_violence, note_animal_death, note_drugs, note_alcohol, note_abduction, note_discrimination, note_bullying, young_detectives, small_town, lies]
+  tags: [thinker, investigation, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_suicide_mention, note_self_harm, note_sexual_violence, note_animal_death, note_drugs, note_alcohol, note_abduction, note_discrimination, note_bullying, young_detectives, small_town, lies, missing_person, cold_case]
+  first_choice_for: [whodunit, small_town, young_detectives, missing_person, cold_case]
   similar: [barns-prirozhdyonnyy-profayler, lokhart-vinovata-lozh, moldavski-klub-meri-shelli, maniskalko-ohota-na-dzheka-potroshitelya, perrin-opasnaya-igra-babuli, kristi-desyat-negrityat, uketsu-strannyy-dom, poznanski-ereb]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1649,6 +1761,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, dogs, satire, team_of_friends]
+  first_choice_for: [comic_trouble]
   similar: [vudkhaus-familnaya-chest-vusterov, genri-vozhd-krasnokozhikh, darrell-moya-semya-i-drugie-zveri, nushich-avtobiografiya, adams-avtostopom-po-galaktike, ilf-petrov-dvenadtsat-stulev]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1673,7 +1786,8 @@
   best_age: 16
   length: long
   main_themes: [first_love, bullying]
-  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, enemies_to_lovers, step_parent, parent_loss, street_gangs]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, enemies_to_lovers, step_parent, parent_loss, street_gangs, fake_dating, school_romance]
+  first_choice_for: [enemies_to_lovers, fake_dating]
   similar: [lavrinovich-lyubov-pod-napryazheniem, sholokhova-nizhe-bezdny-vyshe-oblakov, novak-moya-zhizn-s-malchikami-uolter, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, fitspatrik-moya-zhizn-po-sosedstvu]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
@@ -1700,7 +1814,8 @@
   best_age: 14
   length: medium
   main_themes: [emigration, first_love]
-  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, east_asia, royal_court, ethnic_roots, father, romantic_comedy]
+  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, east_asia, royal_court, ethnic_roots, father, romantic_comedy, absent_father, japan]
+  first_choice_for: [ethnic_roots, royal_court]
   similar: [kebot-dnevniki-printsessy, o-xoxo-tseluyu-obnimayu, uelch-lyubov-i-morozhenoe, han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, kass-otbor]
   confirmed_by: https://beta.livelib.ru/review/3034879-tokio-dolgo-i-schastlivo-emiko-dzhin
   annotation: >-
@@ -1708,6 +1823,8 @@
   retellings:
     emigration: >-
       Изуми пробует стать то образцовой американкой, то образцовой японкой. Но делить себя пополам и выбирать половину она не обязана.
+    self_acceptance: >-
+      В Америке Изуми слишком японка, в Японии слишком американка. А какая она для самой себя?
   hooks:
     first_love: >-
       Принцессе нельзя опаздывать, сутулиться и влюбляться в собственного телохранителя. Изуми не даётся ни один пункт.
@@ -1723,7 +1840,8 @@
   best_age: 13
   length: long
   main_themes: [everyday_magic, magic_love]
-  tags: [quiet_observer, family_home, magic_world, timeless, funny, warm, twist, ends_well, moderate, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_alcohol, witches, enemies_to_lovers, romantic_comedy, retold_tale]
+  tags: [quiet_observer, family_home, magic_world, timeless, funny, warm, twist, ends_well, moderate, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_alcohol, witches, enemies_to_lovers, romantic_comedy, retold_tale, curses]
+  first_choice_for: [magic_love, everyday_magic, curses]
   similar: [livayn-zakoldovannaya-ella, rodzherson-magiya-shipov, dabo-obruchyonnye-kholodom, kadono-vedmina-sluzhba-dostavki, sanderson-lokon-s-izumrudnogo-morya, pratchett-malenkiy-svobodnyy-narodets, fforde-poslednyaya-ohotnitsa-na-drakonov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1736,6 +1854,10 @@
       Дверь открывается в четыре разных места, яичницу жарят на ворчливом демоне, а хозяин заливает дом зелёной слизью, если не так покрасил волосы.
     magic_love: >-
       Он тщеславен, трусоват и по два часа сидит в ванной. Ей на вид девяносто, и она изрезала его костюм. Ругаются они подозрительно увлечённо.
+    great_evil: >-
+      Ведьма Пустоши подбирается всё ближе, а единственный чародей, способный с ней сладить, мастерски увиливает.
+    comic_trouble: >-
+      Софи прибралась в ванной чародея, и тот с горя залил весь дом зелёной слизью.
 
 - id: dzhons-vedmina-nedelya
   title: "Ведьмина неделя"
@@ -1747,7 +1869,8 @@
   best_age: 12
   length: medium
   main_themes: [special_gift, bullying]
-  tags: [outsider, school_life, magic_nearby, last_century, funny, twist, gripping, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_bullying, note_persecution, note_self_harm, note_death, witches, boarding_school]
+  tags: [outsider, school_life, magic_nearby, last_century, funny, twist, gripping, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_bullying, note_persecution, note_self_harm, note_death, witches, boarding_school, parallel_worlds]
+  first_choice_for: [boarding_school, witches]
   similar: [dzhons-zakoldovannaya-zhizn, rouling-filosofskiy-kamen, pratchett-malenkiy-svobodnyy-narodets, dal-matilda, taunsend-ispytaniya-morrigan-krou, volynskaya-kashcheev-fan-klub-koldovstva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1774,7 +1897,8 @@
   best_age: 11
   length: medium
   main_themes: [siblings, everyday_magic]
-  tags: [quiet_observer, new_school_moving, family_home, magic_world, timeless, funny, twist, warm, ends_well, moderate, boy_lead, no_romance, niche, note_loved_one_death, note_abduction, note_domestic_abuse, witches, in_shadow, dragons, cats]
+  tags: [quiet_observer, new_school_moving, family_home, magic_world, timeless, funny, twist, warm, ends_well, moderate, boy_lead, no_romance, niche, note_loved_one_death, note_abduction, note_domestic_abuse, witches, in_shadow, cats, parallel_worlds, wizard_apprentice]
+  first_choice_for: [in_shadow]
   similar: [dzhons-vedmina-nedelya, rouling-filosofskiy-kamen, taunsend-ispytaniya-morrigan-krou, bellers-tayna-doma-s-chasami, pratchett-malenkiy-svobodnyy-narodets, nesbit-pyatero-detey-i-ono, straud-amulet-samarkanda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1787,3 +1911,5 @@
   hooks:
     everyday_magic: >-
       Скрипка стала кошкой, фигуры с церковных витражей передрались, а хозяин замка в очередном роскошном халате делает вид, что ничего не заметил.
+    magic_school: >-
+      В замке великого чародея детей учат магии, а колдовать без присмотра запрещают. Юная ведьма объявляет ему войну.

@@ -8,7 +8,7 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [dreamer, adventurer, past_era, journey, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, some_romance, dated, note_death, note_violence, note_persecution, note_abduction, note_animal_death, egypt, greek_myths, global_south, wild_animals, team_of_friends]
+  tags: [dreamer, adventurer, past_era, journey, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, some_romance, dated, note_death, note_violence, note_persecution, note_abduction, note_animal_death, egypt, greek_myths, global_south, wild_animals, team_of_friends, slavery]
   similar: [satkliff-oryol-devyatogo-legiona, vern-pyatnadtsatiletniy-kapitan, gasparov-zanimatelnaya-gretsiya, kheyerdal-kon-tiki, pasternak-zoloto-khravna]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -54,7 +54,8 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [dreamer, hard_times, school_life, real_world, last_century, gripping, thoughtful, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_persecution, note_bullying, note_discrimination, note_loved_one_death, stalin_terror, soviet_life, father]
+  tags: [dreamer, hard_times, school_life, real_world, last_century, gripping, thoughtful, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_persecution, note_bullying, note_discrimination, note_loved_one_death, stalin_terror, soviet_life, father, parent_in_prison]
+  first_choice_for: [injustice_repression, stalin_terror]
   similar: [yakovleva-deti-vorona, gromova-sakharnyy-rebenok, kolpakova-polynnaya-elka, kozyreva-devochka-pered-dveryu, boyn-malchik-na-vershine-gory, litvina-istoriya-staroy-kvartiry]
   confirmed_by: http://www.pgbooks.ru/books/book/?ELEMENT_ID=7807
   annotation: >-
@@ -77,16 +78,21 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, first_love]
-  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, romantic_comedy, breakup, winter_holidays, grandparents, friends_drifting, new_baby]
+  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, romantic_comedy, breakup, winter_holidays, grandparents, friends_drifting, new_baby, large_family, friends_to_lovers, eccentric_family]
+  first_choice_for: [heartbreak, breakup, romantic_comedy, winter_holidays]
   similar: [grin-pust-idyot-sneg, uest-stan-moim-parnem, han-vsem-parnyam, novak-moya-zhizn-s-malchikami-uolter, gir-zamok-v-oblakakh, lavrinovich-lyubov-pod-napryazheniem]
   annotation: >-
     Софи мечтала провести рождественские каникулы со своим парнем, но случайно услышала, что ему с ней скучно. С разбитым сердцем она едет к бабушке, где собралась вся огромная шумная родня. Бабушка находит лекарство: десять дней, десять свиданий вслепую, кавалеров по очереди выбирают родственники. Дяди и тёти делают ставки, бывший просится назад, а Софи заново сближается с кузенами и соседом Уэсом, от которых когда-то отдалилась.
   retellings:
     heartbreak: >-
       Ради парня Софи незаметно отошла от всех, с кем ей было весело. После разрыва выясняется, что её место среди них никто не занял.
+    family_warmth: >-
+      Огромная шумная родня берётся лечить сердце Софи и по очереди устраивает ей свидания.
   hooks:
     first_love: >-
       Сегодня кавалера выбирает дедушка, завтра тётя, а там дойдёт очередь и до вредных кузин. На одно из свиданий велено явиться в костюме для вертепа.
+    comic_trouble: >-
+      Десять свиданий, и кавалеров выбирают родственники. Вкус есть не у всех.
 
 - id: emets-mefodiy-buslaev-mag-polunochi
   title: "Мефодий Буслаев. Маг полуночи"
@@ -99,7 +105,8 @@
   best_age: 13
   length: long
   main_themes: [great_evil]
-  tags: [rebel, new_school_moving, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_illness, monsters, witches, satire, antihero]
+  tags: [rebel, new_school_moving, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_illness, monsters, witches, satire, antihero, chosen_one, urban_fantasy, angels_demons, wizard_apprentice]
+  first_choice_for: [antihero, chosen_one, urban_fantasy, angels_demons]
   similar: [emets-tanya-grotter-magicheskiy-kontrabas, gagloev-zertsaliya-illyuzion, straud-amulet-samarkanda, riordan-pohititel-molniy, volynskaya-kashcheev-fan-klub-koldovstva, lendi-syshchik-skelet, lukyanenko-nedotyopa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -112,6 +119,8 @@
       Мрак открыл контору в центре Москвы и растит себе повелителя из обычного школьника. Свет в ответ высылает девчонку с флейтой и лысым крылатым котом.
     magic_school: >-
       Наставник — лучший мечник Мрака, секретарша — ведьма, а в приёмной толпятся пластилиновые жулики с отчётами о скупленных душах.
+    special_gift: >-
+      В мальчишке дремлет сила, за которую спорят Свет и Мрак, а он и пользоваться ею толком не умеет.
 
 - id: emets-shnyr-pegas-lev-i-kentavr
   title: "ШНыр. Пегас, лев и кентавр"
@@ -124,7 +133,8 @@
   best_age: 14
   length: long
   main_themes: [magic_school, temptation]
-  tags: [adventurer, dreamer, school_life, among_friends, magic_nearby, set_today, gripping, funny, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, note_death, note_violence, horses, boarding_school, team_of_friends]
+  tags: [adventurer, dreamer, school_life, among_friends, magic_nearby, set_today, gripping, funny, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, note_death, note_violence, horses, boarding_school, team_of_friends, urban_fantasy, unicorns]
+  first_choice_for: [unicorns]
   similar: [gagloev-zertsaliya-illyuzion, kozinaki-avdyukhina-yarilina-rukopis, emets-mefodiy-buslaev-mag-polunochi, sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, yasinskaya-serdtse-lyotnogo-kamnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -149,7 +159,8 @@
   best_age: 11
   length: long
   main_themes: [magic_school]
-  tags: [outsider, adventurer, school_life, new_school_moving, magic_world, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_neglect, slavic_folklore, dragons, boarding_school, witches, satire]
+  tags: [outsider, adventurer, school_life, new_school_moving, magic_world, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_neglect, slavic_folklore, dragons, boarding_school, witches, satire, comic_fantasy, parody]
+  first_choice_for: [magic_school, comic_fantasy]
   similar: [rouling-filosofskiy-kamen, shcherba-chasodei-chasovoy-klyuch, emets-mefodiy-buslaev-mag-polunochi, zhvalevskiy-porri-gatter, volynskaya-kashcheev-fan-klub-koldovstva, kozinaki-avdyukhina-yarilina-rukopis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -159,6 +170,10 @@
       В этой школе летают на пылесосах, тренирует команду Соловей-разбойник, а мяч надо забросить в пасть живому дракону.
     great_evil: >-
       Колдунью, погубившую Таниных родителей, боятся даже называть по имени. У Тани против неё контрабас, ворчливый перстень и острый язык.
+    myths: >-
+      Школа стоит на острове Буяне, нежитеведение ведёт Медузия Горгонова, а в медпункте хозяйничает Ягге.
+    magic_creatures: >-
+      В здешнем главном спорте мяч забрасывают в пасть живому дракону, и ворота вполне могут проглотить игрока.
 
 - id: ende-beskonechnaya-istoriya
   title: "Бесконечная история"
@@ -171,7 +186,8 @@
   best_age: 12
   length: long
   main_themes: [other_world, self_acceptance]
-  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, books_writing, dragons, epic_fantasy, weight, parent_loss, father]
+  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, books_writing, dragons, epic_fantasy, weight, parent_loss, father, wishes, inside_book]
+  first_choice_for: [other_world, wishes, inside_book]
   similar: [funke-chernilnoe-serdtse, ende-momo, tolkin-khobbit, lyuis-lev-koldunya-i-platyanoy-shkaf, murleva-reka-tekushchaya-vspyat, le-guin-volshebnik-zemnomorya, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -181,11 +197,15 @@
       Бастиан желает стать красивым, сильным, мудрым, и с каждым разом от него остаётся всё меньше. Дольше всего он идёт к желанию быть собой.
     temptation: >-
       Когда исполняется любая прихоть, друг с его неприятной правдой начинает казаться Бастиану врагом.
+    loneliness: >-
+      Мама умерла, отец замкнулся, в школе дразнят: в книге Бастиану лучше, чем где бы то ни было.
   hooks:
     other_world: >-
       Бастиан вскрикивает над страницей, и герои книги слышат его крик. Дальше читать страшно, а не читать невозможно.
     quest: >-
       Страну пожирает Ничто, и мальчик-охотник без оружия отправляется за лекарством через Болота Печали и трое волшебных ворот.
+    magic_creatures: >-
+      Белый дракон счастья плавает в небе без крыльев и никогда не сомневается, что всё обойдётся.
 
 - id: ende-momo
   title: "Момо"
@@ -198,6 +218,7 @@
   length: medium
   main_themes: [big_questions, great_evil]
   tags: [quiet_observer, protector, on_their_own, among_friends, magic_nearby, timeless, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, classic, note_neglect, philosophy]
+  first_choice_for: [big_questions]
   similar: [kryus-tim-taler, sent-ekzyuperi-malenkiy-prints, murleva-reka-tekushchaya-vspyat, funke-chernilnoe-serdtse, barnhill-devochka-kotoraya-pila-lunnyy-svet, lengl-izlom-vremeni]
   confirmed_by: https://fantlab.ru/work155315
   annotation: >-
@@ -221,7 +242,8 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, magical_realism, road_trip, witches]
+  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, magical_realism, road_trip, witches, bullying_witness]
+  first_choice_for: [peer_pressure]
   similar: [murleva-reka-tekushchaya-vspyat, yumoto-druzya, hirsh-zabytye-legendy, dashevskaya-villi, yansson-volshebnaya-zima, kadono-vedmina-sluzhba-dostavki]
   confirmed_by: https://www.1c-interes.ru/news/31622635/
   annotation: >-
@@ -245,7 +267,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [protector, dreamer, animals_nature, real_world, set_today, moving, warm, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, wild_animals, vets_zoos, drawing, theatre_film, ecology]
+  tags: [protector, dreamer, animals_nature, real_world, set_today, moving, warm, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, wild_animals, vets_zoos, drawing, theatre_film, ecology, circus]
+  first_choice_for: [animal_heroes]
   similar: [braun-dikiy-robot, pennak-glaz-volka, dikamillo-krolik-edvard, pennipaker-paks, vegelius-pravda-o-salli-dzhons, khvan-kurochka-kotoraya-mechtala-letat]
   confirmed_by: http://bibliogid.ru/podrobno/2305-ketrin-epplgejt-ajvan-edinstvennyj-i-nepovtorimyj
   annotation: >-
@@ -267,13 +290,16 @@
   best_age: 11
   length: medium
   main_themes: [poverty]
-  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, cats, father]
+  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, cats, father, family_money_loss, homelessness]
+  first_choice_for: [poverty, family_money_loss, homelessness]
   similar: [epplgeyt-ayvan, dikamillo-uinn-diksi, tompson-talant-koula, uilson-saharnaya-vata, gemaynhart-koyot-sanrayz, almond-skellig]
   annotation: >-
     Джексон собирается стать учёным и верит только фактам. Факты такие: дома кончается еда, родители распродают вещи и слишком бодро шутят. Однажды семья уже жила в машине, и похоже, всё повторяется. Именно теперь возвращается Креншоу — огромный кот, воображаемый друг его детства, любитель пенных ванн. Джексон для такого слишком взрослый и гонит его прочь. Но кот не уйдёт, пока мальчик не скажет вслух то, что чувствует.
   retellings:
     poverty: >-
       Родители бодрятся ради Джексона, а он — ради них. Легче становится, когда он просит говорить ему правду, даже невесёлую.
+    anxiety: >-
+      Джексон уже жил с семьёй в машине и теперь всё время ждёт, что это повторится.
 
 - id: epplgeyt-poslednyaya-iz-roda
   title: "Исчезнувшие. Последняя из рода"
@@ -289,6 +315,7 @@
   length: medium
   main_themes: [animal_heroes, quest]
   tags: [outsider, journey, animals_nature, magic_world, timeless, gripping, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_animal_death, note_violence, note_persecution, note_abduction, ecology, team_of_friends, lies, epic_fantasy]
+  first_choice_for: [quest]
   similar: [sazerlend-prorochestvo-o-drakonyatah, larvud-legenda-o-podkine, izerles-zacharovannye, randell-neveroyatnye-sozdaniya, laski-odinochka, de-mari-posledniy-elf]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -310,7 +337,8 @@
   best_age: 12
   length: short
   main_themes: [friendship, early_responsibility]
-  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, mother, panic, drinking_parent, winter_holidays]
+  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, mother, panic, drinking_parent, winter_holidays, parent_mental_illness, parent_illness]
+  first_choice_for: [loved_one_ill, early_responsibility, parent_mental_illness]
   similar: [shtaynkhyofel-riko-oskar, hageryup-markus-i-diana, svingen-ballada-o-slomannom-nose, sashar-ya-ne-veryu-v-monstrov, parr-vafelnoe-serdtse, uilson-razrisovannaya-mama]
   confirmed_by: https://os.colta.ru/literature/projects/78/details/264
   annotation: >-
@@ -322,3 +350,5 @@
       Джим ходит за продуктами и бережёт маму от любых волнений. Какое облегчение — встретить человека, которому не надо объяснять, как это бывает.
     loved_one_ill: >-
       В плохие дни мама не встаёт с постели и пугается любого звука. Это болезнь, и самый заботливый сын не справится с ней в одиночку.
+    family_secret: >-
+      Мама Джима боится выходить из дома, и он старается, чтобы об этом никто не узнал.

@@ -8,7 +8,8 @@
   best_age: 13
   length: short
   main_themes: [divorce, comic_trouble]
-  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, father, mother, learning_difficulty]
+  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, father, mother, learning_difficulty, new_baby, absent_father, school_comedy]
+  first_choice_for: [absent_father]
   similar: [shmidt-bitvy-po-sredam, gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, korman-restart, kottrell-boys-prosto-kosmos]
   confirmed_by: https://www.psychologies.ru/archive/enn-fayn-muchnyie-mladentsyi-spisok-pregresheniy/
   annotation: >-
@@ -31,6 +32,7 @@
   length: medium
   main_themes: [divorce]
   tags: [rebel, joker, family_home, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, step_parent, mother, ecology]
+  first_choice_for: [divorce, step_parent]
   similar: [nyostlinger-samo-soboy-i-voobshche, voltts-gips, uilson-saharnaya-vata, stark-chudaki-i-zanudy, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://www.kommersant.ru/doc/1676437
   annotation: >-
@@ -51,7 +53,8 @@
   best_age: 15
   length: long
   main_themes: [survival, unsolved_mystery]
-  tags: [adventurer, thinker, animals_nature, investigation, journey, real_world, last_century, gripping, scary, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_animal_death, note_violence, note_frightening, wilderness, mountains, wild_animals, dogs, ethnic_roots]
+  tags: [adventurer, thinker, animals_nature, investigation, journey, real_world, last_century, gripping, scary, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_animal_death, note_violence, note_frightening, wilderness, mountains, wild_animals, dogs, ethnic_roots, expedition]
+  first_choice_for: [wilderness, expedition]
   similar: [arsenev-dersu-uzala, kuvaev-territoriya, rudashevskiy-solongo, peskov-taezhnyy-tupik, sepulveda-starik-kotoryy-chital, sanin-semdesyat-dva-gradusa]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -63,6 +66,8 @@
       Прежде чем гора появится на карте, кто-то должен втащить на неё инструменты. Автор сам был таким геодезистом.
     unsolved_mystery: >-
       У одной и той же горы один за другим исчезают люди. Эвенки говорят — злой дух, но разве духи оставляют следы?
+    voyage: >-
+      Экспедиция идёт с эвенками через тайгу и болота к горе, возле которой пропадают люди.
 
 - id: fetisov-overtaym
   title: "Овертайм"
@@ -74,7 +79,8 @@
   best_age: 16
   length: medium
   main_themes: [sport]
-  tags: [rebel, big_passion, real_world, last_century, inspiring, moderate, man_lead, niche, true_story, note_loved_one_death, note_child_death, note_illness, note_alcohol, hockey, soviet_life, fame]
+  tags: [rebel, big_passion, real_world, last_century, inspiring, moderate, man_lead, niche, true_story, note_loved_one_death, note_child_death, note_illness, note_alcohol, hockey, soviet_life, fame, athlete_memoir, coach]
+  first_choice_for: [hockey, athlete_memoir]
   similar: [belov-dvizhenie-vverkh, ibragimovich-ya-zlatan, sharapova-neuderzhimaya, nayt-prodavets-obuvi]
   confirmed_by: https://sportmail.ru/article/others/67584797/
   annotation: >-
@@ -96,10 +102,14 @@
   length: long
   main_themes: [science]
   tags: [thinker, joker, big_passion, real_world, last_century, funny, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, short_stories, note_loved_one_death, note_illness, note_alcohol, note_sexual_content, note_drugs, maths_physics, gifted, ciphers]
+  first_choice_for: [science, maths_physics]
   similar: [manro-a-chto-esli, frenkel-lyubov-i-matematika, khoking-kratkie-otvety, kin-ischezayushchaya-lozhka, massimino-astronavt, strugatskie-ponedelnik, mitnik-prizrak-v-seti]
   confirmed_by: https://lgz.ru/article/on-videl-bombu/
   annotation: >-
     Физик Ричард Фейнман получил Нобелевскую премию, но рассказывать любит о другом: как мальчишкой чинил радиоприёмники и как вскрывал сейфы с секретами атомной бомбы. Ещё он играл самбу в Бразилии, учился рисовать, следил за муравьями и разбирал письмена майя, потому что не мог пройти мимо непонятного. Эти устные истории записал его друг. Формул в них нет, зато видно, чем знание отличается от зубрёжки и как учёному не обмануть самого себя.
+  retellings:
+    vocation: >-
+      Устав от физики, Фейнман решает заниматься ею только для забавы, и дело снова идёт.
   hooks:
     science: >-
       Кто-то подбросил в столовой тарелку, и Фейнман от нечего делать стал считать, как она покачивается. От этой забавы потянулась ниточка к Нобелевской премии.
@@ -116,7 +126,8 @@
   best_age: 13
   length: medium
   main_themes: [magic_creatures]
-  tags: [protector, rebel, big_passion, magic_nearby, set_today, funny, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_animal_death, dragons, satire, absurd, business]
+  tags: [protector, rebel, big_passion, magic_nearby, set_today, funny, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_animal_death, dragons, satire, absurd, business, chosen_one, comic_fantasy]
+  first_choice_for: [dragons]
   similar: [pratchett-malenkiy-svobodnyy-narodets, dzhons-hodyachiy-zamok, straud-amulet-samarkanda, sanderson-alkatras, lukyanenko-nedotyopa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -141,6 +152,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, magic_world, timeless, funny, ends_well, easy, man_lead, some_romance, niche, verse, play, note_alcohol, satire, retold_tale, slavic_folklore]
+  first_choice_for: [verse]
   similar: [belyanin-taynyy-sysk-tsarya-gorokha, gromyko-o-bednom-koshchee, shvarts-obyknovennoe-chudo, uspenskiy-tam-gde-nas-net, solovev-povest-o-khodzhe-nasreddine, gogol-revizor]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -161,7 +173,8 @@
   best_age: 16
   length: medium
   main_themes: [being_different]
-  tags: [outsider, quiet_observer, animals_nature, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, man_lead, no_romance, niche, true_story, note_suicide_mention, note_hunger, note_death, note_alcohol, wilderness, shyness, mind]
+  tags: [outsider, quiet_observer, animals_nature, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, man_lead, no_romance, niche, true_story, note_suicide_mention, note_hunger, note_death, note_alcohol, wilderness, shyness, mind, social_withdrawal, hermit]
+  first_choice_for: [hermit]
   similar: [peskov-taezhnyy-tupik, konetti-vosem-gor, kurilov-odin-v-okeane, keyn-introverty, kalvino-baron-na-dereve]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -169,6 +182,8 @@
   retellings:
     being_different: >-
       Найту было хорошо без людей, и ни один диагноз этого толком не объяснил. Но за его покой платили страхом соседи, и автор не даёт забыть ни о том, ни о другом.
+    big_questions: >-
+      Нужны ли человеку другие люди и что от него остаётся, когда на него никто не смотрит?
   hooks:
     survival: >-
       Как пережить тридцатиградусный мороз без огня? Просыпаться глубокой ночью и ходить по лагерю до рассвета. И так каждую зиму.
@@ -185,7 +200,8 @@
   best_age: 14
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, adventurer, journey, future_science, set_in_future, dark, gripping, twist, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_violence, note_death, note_abduction, note_frightening, steampunk, royal_court, father]
+  tags: [rebel, adventurer, journey, future_science, set_in_future, dark, gripping, twist, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_violence, note_death, note_abduction, note_frightening, steampunk, royal_court, father, prison_escape, labyrinth]
+  first_choice_for: [prison_escape]
   similar: [deshner-begushchiy-v-labirinte, riv-smertnye-mashiny, dabo-obruchyonnye-kholodom, meyer-zolushka, pulman-severnoe-siyanie, greve-meto-dom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -253,7 +269,8 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, mother, parent_expectations, friends_drifting, rich_and_poor]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, mother, parent_expectations, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love]
+  first_choice_for: [parents_conflict, parent_expectations, large_family, first_love, summer_romance, forbidden_love]
   similar: [novak-moya-zhizn-s-malchikami-uolter, dessen-chto-takoe-navsegda, han-etim-letom, metson-morozhenoe-so-vkusom-leta, uest-rasstoyanie-mezhdu-nami, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -278,7 +295,8 @@
   best_age: 12
   length: medium
   main_themes: [vocation, great_evil]
-  tags: [adventurer, big_passion, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_death, note_violence, note_animal_death, knights, spies, ordinary_hero, horses, monsters]
+  tags: [adventurer, big_passion, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_death, note_violence, note_animal_death, knights, spies, ordinary_hero, horses, monsters, epic_fantasy, combat_academy]
+  first_choice_for: [great_evil, ordinary_hero, knights]
   similar: [dileyni-uchenik-vedmaka, drakht-pismo-korolyu, paolini-eragon, tolkin-khobbit, sobol-dariteli-dar-ognya, peyver-brat-moy-volk, kastell-tvorets-zaklinaniy]
   annotation: >-
     Ночью Уилл лезет по стене башни в кабинет барона, чтобы подсмотреть бумагу со своей судьбой, — и не знает, что это экзамен. Так сирота, которого не взяли в рыцари, попадает в ученики к угрюмому рейнджеру, королевскому разведчику. Пока он таскает воду, стреляет из лука и учится быть невидимым, его давнего недруга изводят трое старших в ратной школе. Мальчишкам пора разобраться, враги ли они: изгнанный мятежник уже выслал из-за гор своих чудовищ.
@@ -303,6 +321,7 @@
   length: medium
   main_themes: [science]
   tags: [thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, popular_science, true_story, note_alcohol, note_illness, note_sexual_content, note_death, mind, gifted]
+  first_choice_for: [mind]
   similar: [oakli-dumay-kak-matematik, saks-chelovek-kotoryy-prinyal-zhenu, khansen-na-tsifrovoy-igle, feynman-vy-konechno-shutite, makdugl-rozhdennyy-bezhat, duek-gibkoe-soznanie]
   annotation: >-
     Журналист Джошуа Фоер, вечно забывающий ключи, приходит писать о чемпионате США по запоминанию и слышит от участников, что так может любой. Он решает проверить. Год он тренируется под началом чудаковатого англичанина, строит в уме дворцы памяти и заселяет их нелепыми, порой неприличными картинками. Заодно знакомится с человеком, который не помнит вчерашнего дня, и с учёными, изучающими мастерство. А потом сам выходит на соревнования.
@@ -322,7 +341,7 @@
   best_age: 17
   length: long
   main_themes: [grief]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, father, grandparents, literary_puzzle]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, father, grandparents, literary_puzzle, trauma_recovery, guilt_after_loss]
   similar: [heddon-ubiystvo-sobaki, bakman-babushka-velela-klanyatsya, zusak-knizhnyy-vor, pitcher-moya-sestra, dorr-ves-nevidimyy-nam-svet, gorder-apelsinovaya-devushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -344,6 +363,7 @@
   length: short
   main_themes: [first_love]
   tags: [protector, dreamer, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_well, easy, boy_lead, much_romance, niche, note_illness, note_neglect, note_abduction, ecology, disaster]
+  first_choice_for: [ecology]
   similar: [ryuter-serdtse-na-brayle, draanen-privet-dzhuli, pennak-kamo-agentstvo-vavilon, sted-kogda-my-vstretimsya, morskhyoys-teni-radovara]
   confirmed_by: http://kompasgid.ru/news/novaya-kniga-timote-de-fombelya-na-russkom-yazyke
   annotation: >-
@@ -370,7 +390,8 @@
   best_age: 12
   length: long
   main_themes: [thriller, against_the_system]
-  tags: [adventurer, protector, on_their_own, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_abduction, note_violence, note_death, note_discrimination, ecology, father, epic_fantasy]
+  tags: [adventurer, protector, on_their_own, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_abduction, note_violence, note_death, note_discrimination, ecology, father, epic_fantasy, tiny_heroes]
+  first_choice_for: [thriller, tiny_heroes, ecology]
   similar: [fombel-vango, murleva-reka-tekushchaya-vspyat, vegelius-pravda-o-salli-dzhons, styuart-za-tyomnymi-lesami, de-mari-posledniy-elf, adams-obitateli-holmov, dyupro-gorod-ember]
   confirmed_by: https://beta.livelib.ru/book/1000712788/reviews-tobi-lolness-kniga-1-na-volosok-ot-gibeli-timote-de-fombel
   annotation: >-
@@ -397,7 +418,8 @@
   best_age: 14
   length: long
   main_themes: [thriller, family_secret]
-  tags: [adventurer, outsider, journey, past_era, real_world, last_century, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_persecution, note_abduction, note_violence, aviation, spies, sea, faith]
+  tags: [adventurer, outsider, journey, past_era, real_world, last_century, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_persecution, note_abduction, note_violence, aviation, spies, sea]
+  first_choice_for: [thriller]
   similar: [dyuma-graf-monte-kristo, kaverin-dva-kapitana, murleva-zimnyaya-bitva, pulman-rubin-vo-mgle, vesterfeld-leviafan, fombel-tobi-lolness, safon-ten-vetra]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -443,7 +465,8 @@
   best_age: 11
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_death, note_child_death, note_animal_death, leningrad_siege, second_world_war, father]
+  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_death, note_child_death, note_animal_death, leningrad_siege, second_world_war, father, wartime_childhood]
+  first_choice_for: [war, leningrad_siege, wartime_childhood]
   similar: [nikolskaya-dolzhna-ostatsya-zhivoy, mikson-zhila-byla, tsinberg-sedmaya-simfoniya, likhanov-poslednie-kholoda, kolpakova-polynnaya-elka, golyavkin-moy-dobryy-papa, gromova-sakharnyy-rebenok]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -464,7 +487,8 @@
   best_age: 15
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, music, parent_loss, sibling_loss, afterlife]
+  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, music, parent_loss, sibling_loss, afterlife, classical_music]
+  first_choice_for: [music, classical_music]
   similar: [oliver-prezhde-chem-ya-upadu, grin-vinovaty-zvezdy, nelson-nebo-povsyudu, kuk-polnochnoe-solntse, sparks-speshi-lyubit, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -476,6 +500,8 @@
       Виолончель и рок-гитара плохо сочетаются, дороги ведут в разные города. Адам готов даже отпустить Мию, лишь бы она жила.
     art_music: >-
       В семье рокеров Мия выбрала виолончель и долго чувствовала себя подкидышем, хотя слушали её там лучше, чем в любом зале.
+    big_questions: >-
+      Ради чего оставаться, если прежней жизни уже не будет? Ответить может только сама Мия.
 
 - id: fraerman-dikaya-sobaka-dingo
   title: "Дикая собака динго, или Повесть о первой любви"
@@ -488,7 +514,8 @@
   best_age: 13
   length: short
   main_themes: [first_love, divorce]
-  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, father, love_triangle, unrequited_love, step_parent, soviet_life]
+  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, father, love_triangle, unrequited_love, step_parent, soviet_life, absent_father, friends_to_lovers]
+  first_choice_for: [absent_father, heartbreak, unrequited_love]
   similar: [pogodin-dubravka, tendryakov-vesennie-perevertyshi, grin-alye-parusa, mikhasenko-milyy-ep, shcherbakova-vam-i-ne-snilos, draanen-privet-dzhuli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -498,6 +525,8 @@
       Таня твёрдо решила ненавидеть Колю и теперь думает о нём с утра до ночи. Что это не ненависть, она поймёт последней.
     divorce: >-
       На отца можно обижаться и тосковать по нему одновременно, и потянуться к нему — вовсе не значит предать маму.
+    heartbreak: >-
+      Таня любит и ревнует, верный друг любит её без ответа, и оба умудряются не ожесточиться.
 
 - id: frank-dnevnik-anny-frank
   title: "Дневник Анны Франк"
@@ -510,7 +539,8 @@
   best_age: 14
   length: medium
   main_themes: [war, growing_up]
-  tags: [dreamer, rebel, hard_times, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, true_story, diary_form, classic, note_persecution, note_war, note_child_death, note_death, note_discrimination, note_hunger, note_sexual_content, note_suicide_mention, holocaust, second_world_war, books_writing, mother]
+  tags: [dreamer, rebel, hard_times, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, true_story, diary_form, classic, note_persecution, note_war, note_child_death, note_death, note_discrimination, note_hunger, note_sexual_content, note_suicide_mention, holocaust, second_world_war, books_writing, mother, young_writer]
+  first_choice_for: [war, holocaust, diary_form]
   similar: [mukhina-blokadnyy-dnevnik, zusak-knizhnyy-vor, biye-voyna-katrin, boyn-malchik-v-pizhame, orlev-ostrov-na-ptichey-ulitse, yusufzay-ya-malala, dronfild-malchik-kotoryy-poshel-v-osventsim]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -537,6 +567,7 @@
   length: short
   main_themes: [big_questions, injustice_repression]
   tags: [thinker, hard_times, real_world, last_century, thoughtful, inspiring, dark, moving, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, classic, note_persecution, note_violence, note_death, note_loved_one_death, note_hunger, note_illness, note_suicide_mention, note_war, note_discrimination, holocaust, philosophy, mind, second_world_war]
+  first_choice_for: [big_questions, philosophy, holocaust]
   similar: [dronfild-malchik-kotoryy-poshel-v-osventsim, kalaniti-kogda-dykhanie-rastvoryaetsya, avreliy-naedine-s-soboy, ginzburg-krutoy-marshrut, galego-beloe-na-chernom, bobi-skafandr-i-babochka]
   annotation: >-
     Венский психиатр Виктор Франкл попадает в нацистский концлагерь, где у него отнимают близких, рукопись и имя. Он долбит мёрзлую землю и продолжает наблюдать как врач: что происходит с человеком в первые дни, как приходит безразличие, почему одни сдаются, а другие делятся последним хлебом. Ужасы он описывает сдержанно. Его занимает, что помогает выстоять, когда изменить нельзя ничего, и ответ он проверил на себе.
@@ -556,7 +587,8 @@
   best_age: 11
   length: medium
   main_themes: [games, quest]
-  tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_abduction, note_hunger, note_death, inside_game, sea, cats]
+  tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_abduction, note_hunger, note_death, inside_game, sea, cats, minecraft]
+  first_choice_for: [minecraft]
   similar: [bruks-minecraft-ostrov, batist-minecraft-avariya, breler-poslednie-podrostki-na-zemle, kouell-kak-priruchit-drakona, truet-tayna-nebyuly]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -578,7 +610,8 @@
   best_age: 17
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, dreamer, big_passion, school_life, real_world, last_century, inspiring, thoughtful, ends_well, demanding, boy_lead, man_lead, no_romance, niche, popular_science, true_story, note_discrimination, note_suicide_mention, note_sexual_content, note_persecution, maths_physics, gifted, soviet_life]
+  tags: [thinker, dreamer, big_passion, school_life, real_world, last_century, inspiring, thoughtful, ends_well, demanding, boy_lead, man_lead, no_romance, niche, popular_science, true_story, note_discrimination, note_suicide_mention, note_sexual_content, note_persecution, maths_physics, gifted, soviet_life, ethnic_hostility, mathematics]
+  first_choice_for: [maths_physics, mathematics]
   similar: [feynman-vy-konechno-shutite, litvak-komu-nuzhna-matematika, orlin-matematika-s-duratskimi-risunkami, singkh-kniga-shifrov, ogava-lyubimoe-uravnenie-professora, khoking-kratkie-otvety]
   confirmed_by: https://21mm.ru/news/korotko/anons-knigi-lyubov-i-matematika-serdtse-skrytnoy-realnosti
   annotation: >-
@@ -588,6 +621,8 @@
       Когда главную дверь захлопнули, нашлись люди, которые просто дали первокурснику настоящую нерешённую задачу. Учёным его сделала она.
     prejudice: >-
       Экзаменаторы несколько часов придираются к верным ответам из-за строчки в анкете. Такой провал говорит только о них.
+    injustice_repression: >-
+      На вступительном экзамене Эдуарда заваливают часами, потому что его отец — еврей.
   hooks:
     science: >-
       Представь, что на рисовании учат только красить забор и ни разу не показывают Ван Гога. По мнению автора, с математикой в школе так и поступают.
@@ -602,7 +637,8 @@
   best_age: 14
   length: medium
   main_themes: [divorce, growing_up]
-  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, mother, father, soviet_life, anger, runaway]
+  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, mother, father, soviet_life, anger, runaway, absent_mother, parent_affair]
+  first_choice_for: [divorce, family_secret, absent_mother, parent_affair]
   similar: [aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, rybakov-kanikuly-krosha, mikhasenko-milyy-ep, stark-pust-tantsuyut-belye-medvedi, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -626,7 +662,8 @@
   best_age: 12
   length: long
   main_themes: [special_gift, great_evil]
-  tags: [dreamer, protector, journey, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_death, note_frightening, note_violence, books_writing, father, mother]
+  tags: [dreamer, protector, journey, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_death, note_frightening, note_violence, books_writing, father, mother, inside_book, kidnapping]
+  first_choice_for: [great_evil, special_gift, inside_book, books_writing]
   similar: [ende-beskonechnaya-istoriya, gleyzer-knizhnye-stranniki, kolfer-zaklinanie-zhelaniy, funke-korol-vorov, stivens-izumrudnyy-atlas, pulman-severnoe-siyanie, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -639,6 +676,8 @@
       Когда отец Мегги читает вслух, из книги кто-нибудь выходит. А кто-нибудь из комнаты взамен пропадает в книге.
     great_evil: >-
       Злодею из романа так понравилось в нашем мире, что он сжигает все экземпляры своей истории. Кроме одного: оттуда ему нужен старый друг.
+    thriller: >-
+      Ночью под окном стоит незнакомец, а наутро отец увозит Мегги из дома: за одной из его книг идёт охота.
 
 - id: funke-korol-vorov
   title: "Король воров"
@@ -650,7 +689,8 @@
   best_age: 11
   length: long
   main_themes: [orphan_adoption, siblings]
-  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, runaway, heist, team_of_friends, foster_family]
+  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, runaway, heist, team_of_friends, foster_family, brothers, homelessness, italy]
+  first_choice_for: [runaway, brothers, italy]
   similar: [funke-chernilnoe-serdtse, kestner-emil-i-syshchiki, styuart-taynoe-obshchestvo-benedikta, sniket-skvernoe-nachalo, konigsburg-iz-arhiva-missis-frankvayler, vegelius-pravda-o-salli-dzhons, sashar-yamy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -662,6 +702,8 @@
       Проспер так старается быть для Бо взрослым, что мечтает поскорее вырасти. А нужен ему человек, рядом с которым можно снова побыть двенадцатилетним.
     siblings: >-
       Проспер готов бежать через пол-Европы и спать на полу в старом кинотеатре, лишь бы младший брат сопел рядом.
+    growing_up: >-
+      Одни мечтают поскорее стать взрослыми, другие — вернуться в детство, и есть карусель, которая это умеет.
   hooks:
     intrigue: >-
       Ночная Венеция, логово в заброшенном кинотеатре и заказ на кражу: за старое деревянное крыло почему-то обещают целое состояние.
@@ -676,7 +718,7 @@
   best_age: 11
   length: short
   main_themes: [vocation]
-  tags: [protector, past_era, big_passion, real_world, long_ago, inspiring, warm, ends_well, moderate, man_lead, no_romance, dated, russian_history, sea, royal_court]
+  tags: [protector, past_era, big_passion, real_world, long_ago, inspiring, warm, ends_well, moderate, man_lead, no_romance, dated, russian_history, sea]
   similar: [zhvalevskiy-moskvest, sergienko-kees-admiral-tyulpanov, tven-prints-i-nishchiy, dodzh-serebryanye-konki, leskov-levsha]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -699,7 +741,8 @@
   best_age: 14
   length: medium
   main_themes: [time_travel, magic_love]
-  tags: [joker, past_era, summer_holidays, magic_nearby, set_today, long_ago, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_abduction, note_illness, note_alcohol, balls_manors]
+  tags: [joker, past_era, summer_holidays, magic_nearby, set_today, long_ago, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_abduction, note_illness, note_alcohol, balls_manors, into_the_past, italy]
+  first_choice_for: [time_travel, into_the_past, italy]
   similar: [gir-rubinovaya-kniga, braken-passazhirka, gleyzer-knizhnye-stranniki, garber-karaval, uelch-lyubov-i-morozhenoe, glison-mehanicheskiy-skarabey]
   annotation: >-
     Семнадцатилетняя Анна проводит каникулы в Венеции и на лодочном параде падает в канал. Красивый незнакомец втаскивает её в красную гондолу, и в себя она приходит в 1499 году. Обратный путь откроется не раньше новолуния, а то и вовсе не откроется, пока она не выполнит здесь какую-то задачу. Без шампуня, телефона и малейших познаний в истории Анна ввязывается в заговор, от которого зависит будущее города, и всё чаще ждёт появления своего спасителя.

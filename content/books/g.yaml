@@ -11,7 +11,8 @@
   best_age: 13
   length: long
   main_themes: [great_evil]
-  tags: [adventurer, investigation, among_friends, magic_nearby, uncanny_world, set_today, gripping, scary, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_violence, note_abduction, note_frightening, monsters, team_of_friends]
+  tags: [adventurer, investigation, among_friends, magic_nearby, uncanny_world, set_today, gripping, scary, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_violence, note_abduction, note_frightening, monsters, team_of_friends, parallel_worlds, urban_fantasy, doubles, sinister_circus]
+  first_choice_for: [great_evil, parallel_worlds, urban_fantasy, doubles]
   similar: [shcherba-chasodei-chasovoy-klyuch, emets-mefodiy-buslaev-mag-polunochi, sobol-dariteli-dar-ognya, messendzher-lunnyy-zhavoronok, kozinaki-avdyukhina-yarilina-rukopis, gir-zilber, riggz-dom-strannyh-detey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -22,6 +23,8 @@
   hooks:
     great_evil: >-
       Витрина, трюмо, зеркальце в сумке: враг может шагнуть из любого, да ещё и со знакомым лицом. После пары глав зубы чистишь с оглядкой.
+    special_gift: >-
+      У нескольких обычных школьников просыпаются странные силы, и по ту сторону зеркал это уже заметили.
 
 - id: galego-beloe-na-chernom
   title: "Белое на чёрном"
@@ -34,6 +37,7 @@
   length: short
   main_themes: [illness_disability, orphan_adoption]
   tags: [outsider, thinker, on_their_own, real_world, last_century, moving, dark, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, true_story, short_stories, note_illness, note_neglect, note_child_death, note_death, note_suicide, note_hunger, note_discrimination, note_alcohol, note_violence, mobility, orphanage, soviet_life]
+  first_choice_for: [orphanage]
   similar: [bobi-skafandr-i-babochka, petrosyan-dom-v-kotorom, sanaev-pokhoronite-menya-za-plintusom, vekhova-bumazhnye-maki, frankl-skazat-zhizni-da, pristavkin-nochevala-tuchka-zolotaya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -56,7 +60,8 @@
   best_age: 14
   length: long
   main_themes: [quest]
-  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, monsters, books_writing, mobility, epic_fantasy]
+  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, monsters, books_writing, mobility, epic_fantasy, dark_fantasy, monster_hunters]
+  first_choice_for: [monsters, monster_hunters]
   similar: [dileyni-uchenik-vedmaka, lloyd-dzhons-doma-kostey, sobol-dariteli-dar-ognya, straud-krichashchaya-lestnitsa, rodzherson-magiya-shipov, harding-svet-v-glubine]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -69,6 +74,8 @@
   hooks:
     quest: >-
       У каждой здешней твари свой способ убивать, а в каждом селении знают одну уловку против неё. Хромая девушка с пером намерена собрать их все.
+    magic_creatures: >-
+      У каждого чудовища свой способ убивать и своя слабость, и кто-то должен всё это записать.
 
 - id: garber-karaval
   title: "Караваль"
@@ -81,7 +88,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love, unsolved_mystery]
-  tags: [protector, dreamer, investigation, magic_world, timeless, gripping, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_domestic_abuse, note_suicide, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, theatre_film, ciphers, lies]
+  tags: [protector, dreamer, investigation, magic_world, timeless, gripping, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_domestic_abuse, note_suicide, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, theatre_film, ciphers, lies, trials_tournament, sinister_circus]
+  first_choice_for: [trials_tournament, sinister_circus]
   similar: [garber-odnazhdy-razbitoe-serdtse, meyer-besserdechnaya, kreyg-dom-soli-i-pechali, dabo-obruchyonnye-kholodom, barns-igry-naslednikov, holland-everless]
   confirmed_by: https://beta.livelib.ru/review/4746544-karaval-stefani-garber
   annotation: >-
@@ -94,6 +102,8 @@
       Спутник Скарлетт врёт так же легко, как улыбается, а её платье меняет фасон вслед за чувствами и выдаёт хозяйку с головой.
     unsolved_mystery: >-
       Пять ночей, пять подсказок и лавки, где расплачиваются тайнами и днями собственной жизни.
+    intrigue: >-
+      Пять ночей, актёры вперемешку с игроками и плата секретами: здесь обманом может оказаться всё.
 
 - id: garber-odnazhdy-razbitoe-serdtse
   title: "Однажды разбитое сердце"
@@ -107,16 +117,22 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, enemies_to_lovers, royal_court, vampires, love_triangle, antihero, balls_manors]
+  tags: [dreamer, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, enemies_to_lovers, royal_court, vampires, love_triangle, antihero, balls_manors, curses, dark_bargain, inhuman_love]
+  first_choice_for: [magic_love, dark_bargain]
   similar: [garber-karaval, meyer-besserdechnaya, rodzherson-magiya-vorona, arden-mara-i-morok, mafi-pletyonoe-korolevstvo, kreyg-dom-soli-i-pechali]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Эванджелина хотела всего лишь остановить свадьбу любимого, а жених, невеста и гости обратились в камень. Так исполняет просьбы Джекс, бессмертный Принц Сердец, и долг перед ним никуда не делся. Девушка надеется начать сначала на Великолепном Севере, среди балов и недосказанных сказок, но обаятельный кредитор оказывается и там. Каждая услуга, которой он требует, выглядит пустяком и затягивает её всё глубже в историю со старинным пророчеством.
+  retellings:
+    heartbreak: >-
+      С разбитым сердцем Эванджелина согласна на любую сделку, а цену узнаёт уже потом.
   hooks:
     magic_love: >-
       Цена помощи — три поцелуя, а кого и когда целовать, решит Принц Сердец. Он грызёт яблоки, ничего не объясняет, и доверять ему нельзя ни секунды. А хочется.
     intrigue: >-
       Приворот, яд, пророчество и запертая арка: при северном дворе у каждого свои виды на Эванджелину, и она узнаёт о них последней.
+    temptation: >-
+      Плата за помощь кажется пустяковой: три поцелуя. Только кого и когда целовать, решать будет не она.
 
 - id: garin-mikhaylovskiy-detstvo-temy
   title: "Детство Тёмы"
@@ -175,7 +191,8 @@
   best_age: 14
   length: short
   main_themes: [survival]
-  tags: [on_their_own, animals_nature, real_world, last_century, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, note_alcohol, sea]
+  tags: [on_their_own, animals_nature, real_world, last_century, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, note_alcohol, sea, shipwreck]
+  first_choice_for: [shipwreck]
   similar: [bombar-za-bortom-po-svoey-vole, kurilov-odin-v-okeane, kheminguey-starik-i-more, martel-zhizn-pi, lansing-liderstvo-vo-ldakh, grann-veydzher]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -194,7 +211,8 @@
   best_age: 17
   length: long
   main_themes: [loneliness]
-  tags: [dreamer, family_home, past_era, magic_nearby, long_ago, last_century, thoughtful, ends_tragically, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_sexual_content, note_sexual_violence, note_suicide, note_self_harm, note_death, note_child_death, note_loved_one_death, note_war, note_violence, note_persecution, note_mental_illness, note_alcohol, magical_realism, global_south, literary_puzzle]
+  tags: [dreamer, family_home, past_era, magic_nearby, long_ago, last_century, thoughtful, ends_tragically, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_sexual_content, note_sexual_violence, note_suicide, note_self_harm, note_death, note_child_death, note_loved_one_death, note_war, note_violence, note_persecution, note_mental_illness, note_alcohol, magical_realism, global_south, literary_puzzle, family_saga]
+  first_choice_for: [magical_realism, literary_puzzle, family_saga]
   similar: [abgaryan-s-neba-upali-tri-yabloka, bulgakov-master-i-margarita, yakhina-deti-moi, steynbek-k-vostoku-ot-edema, petrosyan-dom-v-kotorom, kalvino-baron-na-dereve]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -216,7 +234,8 @@
   best_age: 16
   length: long
   main_themes: [comic_trouble, war]
-  tags: [joker, hard_times, journey, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_war, note_alcohol, note_profanity, note_death, note_violence, note_sexual_content, note_suicide_mention, note_discrimination, note_animal_death, satire, absurd]
+  tags: [joker, hard_times, journey, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_war, note_alcohol, note_profanity, note_death, note_violence, note_sexual_content, note_suicide_mention, note_discrimination, note_animal_death, satire, absurd, first_world_war]
+  first_choice_for: [satire]
   similar: [ilf-petrov-dvenadtsat-stulev, chapek-voyna-s-salamandrami, solovev-povest-o-khodzhe-nasreddine, nushich-avtobiografiya, pratchett-strazha-strazha]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -260,6 +279,7 @@
   length: long
   main_themes: [big_questions]
   tags: [thinker, past_era, real_world, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, short_stories, note_death, note_war, note_suicide, note_violence, note_persecution, note_child_death, note_corporal_punishment, note_alcohol, greek_myths, philosophy]
+  first_choice_for: [greek_myths]
   similar: [gorder-mir-sofii, plungyan-pochemu-yazyki-takie-raznye, geyman-skandinavskie-bogi, kornienko-khersonesity, avreliy-naedine-s-soboy]
   confirmed_by: https://beta.livelib.ru/review/4037941-zanimatelnaya-gretsiya-mihail-gasparov
   annotation: >-
@@ -283,7 +303,8 @@
   best_age: 12
   length: short
   main_themes: [exams, vocation]
-  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, grandparents, inventions, failure, boarding_school]
+  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, grandparents, inventions, failure, parent_expectations, school_refusal, supportive_adult, parents_quarrel, feeling_stupid]
+  first_choice_for: [exams, parents_conflict, grandparents, failure, learning_difficulty, school_refusal, feeling_stupid, vocation, inventions]
   similar: [sashar-ya-ne-veryu-v-monstrov, hant-mir-glazami-elli, dashevskaya-ya-ne-tormoz, stark-chudaki-i-zanudy, palasio-chudo, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -297,6 +318,10 @@
       Дед всегда делился с Грегуаром силами. Теперь он в больнице, и внук изо всех сил старается за двоих.
     parents_conflict: >-
       Родители ссорятся будто бы из-за его двоек, но двойки тут только повод: их разлад начался не с Грегуара. Чинить мальчику нужно только собственную жизнь.
+    self_acceptance: >-
+      По школьным меркам Грегуар безнадёжен, но в дедушкиной мастерской мерки совсем другие.
+    family_warmth: >-
+      В дедушкиной мастерской Грегуар никакой не второгодник, а человек с золотыми руками.
 
 - id: gaydar-sudba-barabanshchika
   title: "Судьба барабанщика"
@@ -308,7 +333,8 @@
   best_age: 12
   length: short
   main_themes: [guilt_conscience, thriller]
-  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, soviet_life, spies, father, lies]
+  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, soviet_life, spies, father, lies, parent_in_prison]
+  first_choice_for: [parent_in_prison]
   similar: [rybakov-kortik, matveev-zelenye-tsepochki, elchin-stalinskiy-nos, yakovleva-deti-vorona, kaverin-dva-kapitana]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -355,7 +381,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes, friendship]
-  tags: [dreamer, protector, animals_nature, on_their_own, journey, magic_nearby, last_century, moving, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, classic, note_illness, note_death, note_animal_death, note_violence, note_hunger, cats, sea]
+  tags: [dreamer, protector, animals_nature, on_their_own, journey, magic_nearby, last_century, moving, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, classic, note_illness, note_death, note_animal_death, note_violence, note_hunger, cats, sea, body_swap, stray_animals]
+  first_choice_for: [cats]
   similar: [heyg-byt-kotom, hanter-stan-dikim, shoynemann-agent-na-myagkih-lapah, pennak-sobaka-pyos, dikamillo-krolik-edvard, trivizas-posledniy-chyornyy-kot]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
@@ -377,7 +404,8 @@
   best_age: 12
   length: medium
   main_themes: [grief, parents_conflict]
-  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, cats, pet_loss, father, vets_zoos, faith]
+  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, cats, pet_loss, father, vets_zoos, faith, parent_loss]
+  first_choice_for: [pet_loss]
   similar: [gelliko-dzhenni, dikamillo-krolik-edvard, pennipaker-paks, bernett-tainstvennyy-sad, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
@@ -390,6 +418,8 @@
   hooks:
     animal_friend: >-
       Часть этой истории кошка рассказывает сама, с большим достоинством, а временами уверяет, что она египетская богиня.
+    animal_heroes: >-
+      Часть этой истории рассказывает сама кошка, и о себе она самого высокого мнения.
 
 - id: gemaynhart-koyot-sanrayz
   title: "Койот Санрайз. Невероятная гонка на школьном автобусе"
@@ -401,7 +431,8 @@
   best_age: 12
   length: medium
   main_themes: [grief, voyage]
-  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, road_trip, parent_loss, sibling_loss, father, cats, team_of_friends]
+  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, road_trip, parent_loss, sibling_loss, father, cats, team_of_friends, suppressed_feelings]
+  first_choice_for: [grief, father, parent_loss, sibling_loss, voyage, road_trip]
   similar: [krich-dve-luny, sloun-ya-schitayu-po-7, bendzhamin-doklad-o-meduzah, dikamillo-uinn-diksi, shmidt-karter-dzhons, voltts-alyaska]
   confirmed_by: https://want2read.ru/chitaem-vmeste/kniga-nedeli-koyot-sanrayz-neveroyatnaya-gonka-na-shkolnom-avtobuse-dena-gemaynharta/
   annotation: >-
@@ -425,7 +456,8 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, real_world, long_ago, funny, twist, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_abduction, heist, satire]
+  tags: [joker, real_world, long_ago, funny, twist, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_abduction, heist, satire, kidnapping]
+  first_choice_for: [kidnapping, comic_trouble, short_stories]
   similar: [tven-priklyucheniya-toma-soyera, dzherom-troe-v-lodke, uayld-kentervilskoe-prividenie, nushich-avtobiografiya, koval-priklyucheniya-vasi-kurolesova, abgaryan-manyunya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -445,7 +477,8 @@
   best_age: 16
   length: long
   main_themes: [space, intrigue]
-  tags: [thinker, new_school_moving, hard_times, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_drugs, note_sexual_violence, note_persecution, note_abduction, note_suicide, epic_fantasy, royal_court, ecology, faith, parent_loss]
+  tags: [thinker, new_school_moving, hard_times, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_drugs, note_sexual_violence, note_persecution, note_abduction, note_suicide, epic_fantasy, royal_court, ecology, faith, parent_loss, chosen_one, space_opera, alien_planet]
+  first_choice_for: [space, chosen_one, space_opera]
   similar: [azimov-akademiya, braun-aloe-vosstanie, kard-igra-endera, strugatskie-trudno-byt-bogom, sanderson-pepel-i-stal, chaykovski-deti-vremeni, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -455,6 +488,8 @@
       Планета, где плевок считается знаком уважения, а идти по песку надо без ритма, иначе приползёт червь длиной в четыреста метров.
     intrigue: >-
       Герцог знает, что его заманивают в западню и что в доме предатель. Читатель знает даже имя, и от этого только тревожнее.
+    special_gift: >-
+      Пол начинает видеть будущее, сразу много его дорог, и почти все они его пугают.
 
 - id: gesse-pod-kolesom
   title: "Под колесом"
@@ -467,7 +502,8 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, gifted, failure, parent_expectations, boarding_school]
+  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, gifted, failure, parent_expectations, boarding_school, exhaustion]
+  first_choice_for: [parent_expectations, gifted]
   similar: [noulz-separatnyy-mir, selindzher-nad-propastyu-vo-rzhi, kronin-yunye-gody, kafka-prevrashchenie, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -477,6 +513,8 @@
       Все гордились Гансом, и никто не спросил, отчего он такой бледный. Вина здесь на тех, кто решил, что река, сон и друг мешают учёбе.
     friendship: >-
       Когда единственный друг попадает в опалу, примерный ученик боится к нему подойти. Извиниться окажется важнее, чем остаться первым.
+    parents_conflict: >-
+      Отцу нужны успехи Ганса, а что мальчик вымотан и тоскует по рыбалке, он не замечает.
 
 - id: gesse-siddkhartkha
   title: "Сиддхартха"
@@ -489,6 +527,7 @@
   length: short
   main_themes: [big_questions]
   tags: [thinker, rebel, journey, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, moderate, man_lead, boy_lead, some_romance, niche, classic, note_suicide, note_sexual_content, note_loved_one_death, note_alcohol, philosophy, faith, global_south, father]
+  first_choice_for: [faith, philosophy]
   similar: [koelo-alkhimik, bakh-chayka-dzhonatan-livingston, avreliy-naedine-s-soboy, martel-zhizn-pi, pelevin-zatvornik-i-shestipalyy, frankl-skazat-zhizni-da]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -510,6 +549,7 @@
   length: medium
   main_themes: [grief, friendship]
   tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, holocaust, parent_loss, second_world_war, father]
+  first_choice_for: [parent_loss]
   similar: [kyoyer-kniga-vsekh-veshchey, tor-ostrov-v-more, yumoto-druzya, shmidt-poka-normalno, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -532,7 +572,8 @@
   best_age: 13
   length: medium
   main_themes: [growing_up]
-  tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, ghosts, foster_family, vampires, witches, werewolves]
+  tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, ghosts, foster_family, vampires, witches, werewolves, afterlife]
+  first_choice_for: [ghosts, growing_up]
   similar: [straud-krichashchaya-lestnitsa, geyman-koralina, riggz-dom-strannyh-detey, shvab-gorod-prizrakov, okse-nochnoy-sadovnik, anderson-izbushka-na-kurih-nozhkah, pratchett-malenkiy-svobodnyy-narodets]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -545,6 +586,10 @@
   hooks:
     real_scare: >-
       Одна из могил ведёт в город упырей, под холмом что-то древнее ждёт хозяина. И всё же страшнее всех живой человек с ножом.
+    great_evil: >-
+      Убийца всё ещё ищет мальчика, а за оградой кладбища мёртвые защитить его не могут.
+    special_gift: >-
+      Живой мальчик умеет то же, что призраки: растворяться на виду, наводить страх и входить в чужие сны.
 
 - id: geyman-koralina
   title: "Коралина"
@@ -557,7 +602,8 @@
   best_age: 11
   length: short
   main_themes: [real_scare, fear_courage]
-  tags: [adventurer, new_school_moving, family_home, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, teen_favourite, note_frightening, note_abduction, note_child_death, monsters, ghosts, cats, mother]
+  tags: [adventurer, new_school_moving, family_home, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, teen_favourite, note_frightening, note_abduction, note_child_death, monsters, ghosts, cats, mother, parental_neglect, parallel_worlds, haunted_house, doubles]
+  first_choice_for: [fear_courage, real_scare, haunted_house, doubles]
   similar: [uayt-nochnye-tetradi, arden-tumannaya-dolina, geyman-istoriya-s-kladbishchem, okse-nochnoy-sadovnik, hiks-dnevnik-propavshey-primrouz, shvab-gorod-prizrakov, daggan-chto-to-ne-tak-v-gorode-ideal, harding-pesnya-kukushki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -565,11 +611,15 @@
   retellings:
     fear_courage: >-
       Папа однажды вернулся за очками к осиному гнезду, уже зная про ос. Коралина вспоминает об этом, когда снова входит в тёмный коридор.
+    parents_conflict: >-
+      Настоящим родителям вечно некогда, и на этой обиде Коралину очень удобно ловить.
   hooks:
     real_scare: >-
       Другая мама очень тебя любит. Она уже приготовила две чёрные пуговицы, катушку ниток и длинную иголку.
     other_world: >-
       За дверью такая же квартира и такой же сад, только лучше. Но если отойти подальше, видно, что деревья там недоделаны.
+    great_evil: >-
+      Хозяйка мира за дверью сама его создала и честно играть не станет, но Коралина предлагает ей игру.
 
 - id: geyman-odd-i-ledyanye-velikany
   title: "Одд и ледяные великаны"
@@ -582,6 +632,7 @@
   length: short
   main_themes: [myths]
   tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, norse_myths, mobility, ordinary_hero, step_parent]
+  first_choice_for: [norse_myths]
   similar: [kouell-kak-priruchit-drakona, geyman-skandinavskie-bogi, lyuis-lev-koldunya-i-platyanoy-shkaf, lindgren-roni, nilson-piraty-ledovogo-morya, riordan-mech-leta, tolkin-khobbit]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -626,6 +677,7 @@
   length: medium
   main_themes: [myths]
   tags: [joker, magic_world, timeless, funny, gripping, ends_bittersweet, easy, man_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_animal_death, note_child_death, note_sexual_content, norse_myths, retold_tale]
+  first_choice_for: [myths, norse_myths]
   similar: [riordan-mech-leta, gasparov-zanimatelnaya-gretsiya, aberkrombi-polkorolya, tolkin-bratstvo-koltsa, pasternak-zoloto-khravna, geyman-istoriya-s-kladbishchem, lloyd-dzhons-doma-kostey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -633,6 +685,8 @@
   hooks:
     myths: >-
       У Тора украли молот, и вернуть его можно одним способом: надеть платье и выйти замуж за великана. Идея, разумеется, Локи.
+    intrigue: >-
+      Как вернуть украденный молот? У Локи есть план, и для него Тора придётся нарядить невестой.
 
 - id: ginzburg-krutoy-marshrut
   title: "Крутой маршрут"
@@ -645,6 +699,7 @@
   length: long
   main_themes: [injustice_repression]
   tags: [thinker, rebel, hard_times, past_era, real_world, last_century, dark, moving, thoughtful, ends_bittersweet, demanding, woman_lead, some_romance, niche, true_story, classic, note_persecution, note_violence, note_child_death, note_loved_one_death, note_death, note_hunger, note_illness, note_suicide, note_sexual_violence, note_abduction, note_mental_illness, stalin_terror, soviet_life, mother, books_writing]
+  first_choice_for: [stalin_terror]
   similar: [solzhenitsyn-odin-den, chukovskaya-sofya-petrovna, frankl-skazat-zhizni-da, lavrenteva-survilo, rybakov-deti-arbata, yakhina-zuleykha-otkryvaet-glaza]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -666,7 +721,8 @@
   best_age: 14
   length: medium
   main_themes: [time_travel, magic_love]
-  tags: [joker, investigation, family_home, magic_nearby, set_today, long_ago, gripping, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, enemies_to_lovers, romantic_comedy, ghosts, in_shadow, balls_manors]
+  tags: [joker, investigation, family_home, magic_nearby, set_today, long_ago, gripping, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, enemies_to_lovers, romantic_comedy, ghosts, in_shadow, balls_manors, into_the_past]
+  first_choice_for: [magic_love, time_travel, into_the_past, enemies_to_lovers]
   similar: [fyoller-volshebnaya-gondola, gir-zilber, gleyzer-knizhnye-stranniki, braken-passazhirka, dabo-obruchyonnye-kholodom, garber-karaval, glison-mehanicheskiy-skarabey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -679,6 +735,10 @@
       Закружилась голова — и вот ты в чужом веке, в школьной форме и без малейшего понятия, кто тут сейчас король.
     magic_love: >-
       Напарник по прыжкам в прошлое считает Гвендолин недоразумением, она его — надутым индюком. Если бы ещё не эти зелёные глаза.
+    special_gift: >-
+      Сначала кружится голова, потом ты в другом веке. Такой ген трудно скрывать, особенно на уроках.
+    unsolved_mystery: >-
+      Что случится, когда в старинный прибор попадёт кровь всех двенадцати путешественников? Тайная ложа молчит.
 
 - id: gir-zamok-v-oblakakh
   title: "Замок в облаках"
@@ -690,7 +750,8 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist]
+  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist, mystery_hotel, first_job]
+  first_choice_for: [mystery_hotel, winter_holidays]
   similar: [gir-zilber, barns-igry-naslednikov, uelch-lyubov-i-morozhenoe, grin-pust-idyot-sneg, karter-vorovskaya-semeyka, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://papmambook.ru/articles/4851
   annotation: >-
@@ -715,7 +776,8 @@
   best_age: 14
   length: medium
   main_themes: [magic_love, unsolved_mystery]
-  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame]
+  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame, dream_worlds]
+  first_choice_for: [dream_worlds]
   similar: [gir-rubinovaya-kniga, gleyzer-knizhnye-stranniki, fyoller-volshebnaya-gondola, garber-karaval, gagloev-zertsaliya-illyuzion, kagava-zheleznyy-korol]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -736,7 +798,8 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, rebel, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, niche, short_stories, absurd, satire]
+  tags: [joker, rebel, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, niche, short_stories, absurd, satire, school_comedy]
+  first_choice_for: [absurd, school_comedy]
   similar: [gosinni-malysh-nikolya, kryukova-potapov-k-doske, kinni-dnevnik-slabaka, pastis-dnevnik-epik-feyl, lindo-manolito-ochkarik, koval-priklyucheniya-vasi-kurolesova]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -755,7 +818,8 @@
   best_age: 11
   length: short
   main_themes: [illness_disability, parents_conflict]
-  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, father, girls_friendship, public_shame]
+  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, father, girls_friendship, public_shame, embarrassing_parents]
+  first_choice_for: [new_kid, parents_conflict, father, speech, embarrassing_parents]
   similar: [bell-superuho, dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, uilson-saharnaya-vata, parr-tonya-glimmerdal, palasio-chudo]
   confirmed_by: library-lists
   annotation: >-
@@ -767,6 +831,8 @@
       Как объяснить любимому папе, что от его песен на людях хочется провалиться сквозь землю? Ровене придётся высказаться очень крупными буквами.
     new_kid: >-
       Первый день в новой школе Ровена начинает с лягушки во рту обидчика. Даже после такого знакомства можно найти подругу.
+    friendship: >-
+      Ровене нужна подруга, а становиться чьим-то благотворительным проектом она не согласна.
 
 - id: gleyzer-knizhnye-stranniki
   title: "Книжные странники"
@@ -778,7 +844,8 @@
   best_age: 14
   length: medium
   main_themes: [other_world, unsolved_mystery]
-  tags: [dreamer, investigation, new_school_moving, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_bullying, books_writing]
+  tags: [dreamer, investigation, new_school_moving, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_bullying, books_writing, inside_book]
+  first_choice_for: [other_world, inside_book, books_writing]
   similar: [gir-zilber, funke-chernilnoe-serdtse, fyoller-volshebnaya-gondola, rodzherson-magiya-shipov, natsukava-kot-kotoryy-lyubil-knigi, shvab-arhiv, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -791,6 +858,8 @@
       Кладёшь раскрытую книгу на лицо — и ты уже в джунглях, рядом с Шерханом. Правило одно: не мешать сюжету.
     unsolved_mystery: >-
       Из великих книг одна за другой пропадают главные идеи. Что можно собрать из такой добычи и кому это понадобилось?
+    special_gift: >-
+      В этой семье по наследству передают умение прыгать в книги: положи раскрытый том на лицо — и ты внутри.
 
 - id: glison-mehanicheskiy-skarabey
   title: "Стокер и Холмс. Механический скарабей"
@@ -804,7 +873,8 @@
   best_age: 14
   length: long
   main_themes: [whodunit]
-  tags: [thinker, adventurer, investigation, past_era, magic_nearby, future_science, long_ago, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_suicide_mention, note_drugs, note_abduction, note_violence, steampunk, young_detectives, egypt, warrior_girl, girls_friendship]
+  tags: [thinker, adventurer, investigation, past_era, magic_nearby, future_science, long_ago, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_suicide_mention, note_drugs, note_abduction, note_violence, steampunk, young_detectives, egypt, warrior_girl, girls_friendship, alternate_history, period_mystery]
+  first_choice_for: [steampunk]
   similar: [ritter-dzhekabi, springer-enola-holms, pulman-rubin-vo-mgle, maniskalko-ohota-na-dzheka-potroshitelya, straud-krichashchaya-lestnitsa, gir-rubinovaya-kniga]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -827,6 +897,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, past_era, magic_nearby, long_ago, funny, ends_well, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_alcohol, absurd, satire]
+  first_choice_for: [absurd]
   similar: [bulgakov-sobache-serdtse, kafka-prevrashchenie, pelevin-zatvornik-i-shestipalyy, strugatskie-ponedelnik, chekhov-shvedskaya-spichka]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -850,6 +921,7 @@
   length: short
   main_themes: [temptation, art_music]
   tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, drawing, fame, faith]
+  first_choice_for: [temptation]
   similar: [uayld-portret-doriana-greya, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, gogol-nos, tolstoy-ak-upyr, bulgakov-master-i-margarita]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -901,7 +973,7 @@
   best_age: 15
   length: short
   main_themes: [poverty]
-  tags: [quiet_observer, outsider, past_era, real_world, long_ago, moving, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_bullying, note_death, note_hunger, note_illness, rich_and_poor, ghosts]
+  tags: [quiet_observer, outsider, past_era, real_world, long_ago, moving, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_bullying, note_death, note_hunger, note_illness, rich_and_poor]
   similar: [chekhov-chelovek-v-futlyare, kafka-prevrashchenie, dostoevskiy-bednye-lyudi, gogol-nos, pushkin-povesti-belkina]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -952,7 +1024,8 @@
   best_age: 13
   length: medium
   main_themes: [myths]
-  tags: [adventurer, joker, past_era, uncanny_world, magic_nearby, long_ago, funny, scary, ends_bittersweet, demanding, boy_lead, some_romance, niche, classic, school_curriculum, short_stories, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_frightening, note_discrimination, note_alcohol, note_sexual_violence, note_domestic_abuse, slavic_folklore, witches, village, winter_holidays, treasure]
+  tags: [adventurer, joker, past_era, uncanny_world, magic_nearby, long_ago, funny, scary, ends_bittersweet, demanding, boy_lead, some_romance, niche, classic, school_curriculum, short_stories, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_frightening, note_discrimination, note_alcohol, note_sexual_violence, note_domestic_abuse, slavic_folklore, witches, village, winter_holidays, treasure, dark_bargain, campfire_tales]
+  first_choice_for: [slavic_folklore]
   similar: [gogol-viy, proysler-krabat, tolstoy-ak-upyr, uayld-kentervilskoe-prividenie, gromyko-o-bednom-koshchee, pushkin-povesti-belkina, zhukovskiy-svetlana]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -980,6 +1053,7 @@
   length: short
   main_themes: [real_scare]
   tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, slavic_folklore, witches, monsters]
+  first_choice_for: [slavic_folklore]
   similar: [tolstoy-ak-upyr, gogol-vechera-na-khutore-bliz-dikanki, izmaylov-ubyr, proysler-krabat, stoker-drakula, pushkin-pikovaya-dama]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1005,7 +1079,8 @@
   best_age: 15
   length: medium
   main_themes: [temptation]
-  tags: [protector, hard_times, journey, magic_world, timeless, dark, gripping, ends_tragically, moderate, boy_lead, man_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_war, note_sexual_content, epic_fantasy, antihero, knights, zombies, horses]
+  tags: [protector, hard_times, journey, magic_world, timeless, dark, gripping, ends_tragically, moderate, boy_lead, man_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_war, note_sexual_content, epic_fantasy, antihero, knights, zombies, dark_fantasy]
+  first_choice_for: [antihero, dark_fantasy]
   similar: [perumov-elfiyskiy-klinok, pekhov-kradushchiysya-v-teni, aberkrombi-polkorolya, chhugon-podnyatie-urovnya-v-odinochku, paolini-eragon, tolkin-bratstvo-koltsa, bouden-chyornyy-flag]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1030,6 +1105,7 @@
   length: medium
   main_themes: [peer_pressure, survival]
   tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy]
+  first_choice_for: [desert_island]
   similar: [lukyanenko-rytsari-soroka-ostrovov, shtrasser-volna, makkorin-gde-konchaetsya-mir, oruell-skotnyy-dvor, khaynlayn-tunnel-v-nebe, shusterman-zhazhda, deshner-begushchiy-v-labirinte, king-dolgaya-progulka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1055,7 +1131,8 @@
   best_age: 16
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, joker, journey, magic_world, timeless, funny, gripping, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_suicide_mention, note_animal_death, note_animal_cruelty, note_alcohol, note_bullying, note_suicide, pirates, royal_court, satire, books_writing]
+  tags: [adventurer, joker, journey, magic_world, timeless, funny, gripping, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_suicide_mention, note_animal_death, note_animal_cruelty, note_alcohol, note_bullying, note_suicide, pirates, royal_court, satire, books_writing, kidnapping, revenge, parody]
+  first_choice_for: [swashbuckling, parody]
   similar: [sanderson-lokon-s-izumrudnogo-morya, pratchett-strazha-strazha, bigl-posledniy-edinorog, dzhons-hodyachiy-zamok, shvarts-obyknovennoe-chudo, dyuma-tri-mushketyora]
   confirmed_by: https://beta.livelib.ru/review/2626117-printsessanevesta-uilyam-goldman
   annotation: >-
@@ -1066,6 +1143,8 @@
   hooks:
     swashbuckling: >-
       Два лучших фехтовальщика на свете бьются на краю пропасти, и каждый до поры скрывает, что он вообще-то не левша.
+    comic_trouble: >-
+      Похитители спорят, дуэлянты обмениваются любезностями, а автор то и дело перебивает сам себя.
 
 - id: golitsyn-sorok-izyskateley
   title: "Сорок изыскателей"
@@ -1096,7 +1175,8 @@
   best_age: 11
   length: short
   main_themes: [war, family_warmth]
-  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, father, parent_loss, second_world_war, soviet_life, music]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, father, parent_loss, second_world_war, soviet_life, music, wartime_childhood]
+  first_choice_for: [father]
   similar: [fonyakova-khleb-toy-zimy, likhanov-poslednie-kholoda, kolpakova-polynnaya-elka, kataev-syn-polka, kerr-rozovyy-krolik, dumbadze-ya-babushka-iliko-i-illarion]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1121,6 +1201,7 @@
   length: long
   main_themes: [art_music]
   tags: [rebel, dreamer, big_passion, real_world, last_century, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, note_sexual_content, note_suicide_mention, note_death, note_alcohol, note_mental_illness, drawing]
+  first_choice_for: [drawing]
   similar: [stoun-zhazhda-zhizni, kleon-kradi-kak-khudozhnik, kandaurova-kak-slushat-muzyku, gorder-mir-sofii]
   confirmed_by: http://kapital-knigi.ru/reviews/idei-neponyatnogo-iskusstva/
   annotation: >-
@@ -1154,6 +1235,8 @@
       Александр клеймит девушку за перемену чувств, а потом сам остывает к другой и не может объяснить почему.
     self_acceptance: >-
       Стыдясь своей юношеской восторженности, легко выбросить вместе с ней и всё лучшее. Тётка Александра дорожит в нём как раз тем горячим сердцем, над которым смеётся дядя.
+    heartbreak: >-
+      Адуеву предпочли другого, он уверен, что жизнь кончена, а дядя спокойно разбирает его ошибки.
 
 - id: gorder-apelsinovaya-devushka
   title: "Апельсиновая девушка"
@@ -1165,7 +1248,8 @@
   best_age: 15
   length: medium
   main_themes: [grief, big_questions]
-  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, father, parent_loss, philosophy]
+  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, father, parent_loss, philosophy, death_anxiety]
+  first_choice_for: [grief, father, parent_loss, death_anxiety, big_questions]
   similar: [shmitt-oskar-i-rozovaya-dama, levi-pokhititel-teney, kavamura-esli-vse-koshki-v-mire-ischeznut, ness-golos-monstra, daveniya-belaya-kak-moloko, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1189,6 +1273,7 @@
   length: long
   main_themes: [big_questions]
   tags: [thinker, investigation, magic_nearby, last_century, thoughtful, twist, ends_bittersweet, demanding, girl_lead, no_romance, niche, popular_science, note_death, note_sexual_content, note_suicide_mention, philosophy, greek_myths, literary_puzzle]
+  first_choice_for: [big_questions, philosophy]
   similar: [gasparov-zanimatelnaya-gretsiya, gesse-siddkhartkha, khoking-kratkie-otvety, avreliy-naedine-s-soboy, pelevin-zatvornik-i-shestipalyy, frankl-skazat-zhizni-da]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1231,7 +1316,7 @@
   best_age: 14
   length: long
   main_themes: [space, science]
-  tags: [thinker, outsider, school_life, new_school_moving, future_science, set_in_future, gripping, inspiring, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, maths_physics, gifted, boarding_school, mobility]
+  tags: [thinker, outsider, school_life, new_school_moving, future_science, set_in_future, gripping, inspiring, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, maths_physics, gifted, boarding_school, mobility, mars_moon, women_in_science]
   similar: [kard-igra-endera, sanderson-ustremlyonnaya-v-nebo, lukyanenko-tantsy-na-snegu, khaynlayn-grazhdanin-galaktiki, veyer-proekt-ave-mariya, azimov-professiya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1241,6 +1326,8 @@
       Школа с башнями, орденами и полётами на крыльях, только стоит она на Луне и вместо заклинаний здесь физика.
     science: >-
       Из любой ловушки Никки выбирается расчётом, и расчёт этот можно проверить: книгу написал астрофизик.
+    robots: >-
+      Лучший друг и воспитатель Никки — компьютер, который всюду ездит с ней и обо всём имеет своё мнение.
 
 - id: gorkiy-detstvo
   title: "Детство"
@@ -1252,7 +1339,7 @@
   best_age: 14
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, grandparents, parent_loss, step_parent]
+  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, grandparents, parent_loss, step_parent, abusive_parent, raised_by_grandparents]
   similar: [rasputin-uroki-frantsuzskogo, korolenko-v-durnom-obshchestve, tolstoy-ln-detstvo, dubov-beglets, kronin-yunye-gody, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1301,7 +1388,8 @@
   best_age: 13
   length: medium
   main_themes: [thriller]
-  tags: [adventurer, investigation, real_world, set_today, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, spies, inventions]
+  tags: [adventurer, investigation, real_world, set_today, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, spies, inventions, undercover]
+  first_choice_for: [thriller, spies, undercover]
   similar: [markmor-novobranets, kolfer-artemis-faul, leyn-oblako-smerti, lyu-betmen-nochnoy-brodyaga, chayld-posmotri-mne-v-glaza, lor-ya-chetvyortyy, poznanski-ereb]
   confirmed_by: https://beta.livelib.ru/review/5334091-gromoboj-entoni-gorovits
   annotation: >-
@@ -1320,7 +1408,8 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home, among_friends, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, short_stories, note_alcohol, team_of_friends]
+  tags: [joker, school_life, family_home, among_friends, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, short_stories, note_alcohol, team_of_friends, school_comedy]
+  first_choice_for: [comic_trouble, short_stories, school_comedy]
   similar: [lindo-manolito-ochkarik, arru-vino-omlet-s-sakharom, kinni-dnevnik-slabaka, parr-vafelnoe-serdtse, abgaryan-manyunya, givargizov-zapiski-vydayushchegosya-dvoechnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1340,7 +1429,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [joker, thinker, investigation, among_friends, real_world, set_today, gripping, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_none, ciphers, books_writing, team_of_friends]
+  tags: [joker, thinker, investigation, among_friends, real_world, set_today, gripping, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_none, ciphers, books_writing, team_of_friends, bookshop]
+  first_choice_for: [unsolved_mystery, books_writing, ciphers, bookshop]
   similar: [styuart-taynoe-obshchestvo-benedikta, dal-charli-i-shokoladnaya-fabrika, guterson-tayna-otelya-zimniy-dom, mur-klyuchi-ot-vremeni, chayld-posmotri-mne-v-glaza, konigsburg-iz-arhiva-missis-frankvayler, zhvalevskiy-smert-mertvym-dusham]
   confirmed_by: https://careerpress.ru/review/305
   annotation: >-
@@ -1363,7 +1453,8 @@
   best_age: 16
   length: medium
   main_themes: [survival, swashbuckling]
-  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_child_death, note_violence, note_hunger, note_illness, note_animal_death, note_war, note_abduction, note_discrimination, note_persecution, note_alcohol, sea, desert_island]
+  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_child_death, note_violence, note_hunger, note_illness, note_animal_death, note_war, note_abduction, note_discrimination, note_persecution, note_alcohol, sea, desert_island, shipwreck]
+  first_choice_for: [sea, shipwreck]
   similar: [lansing-liderstvo-vo-ldakh, saydz-tsarstvo-lda, krakauer-v-razrezhennom-vozdukhe, london-morskoy-volk, obrayan-komandir-i-shturman, tyorton-dyavol-i-tyomnaya-voda, golding-povelitel-mukh]
   confirmed_by: https://beta.livelib.ru/work/1013149153/reviews-the-wager-a-tale-of-shipwreck-mutiny-and-murder-devid-grann
   annotation: >-
@@ -1373,6 +1464,8 @@
       После цинги и мыса Горн им достаётся остров, где из еды водоросли да дикий сельдерей. Сколько недель продержится флотская дисциплина?
     swashbuckling: >-
       Секретный приказ, галеон с сокровищами, мятеж и трибунал: всё как в пиратском романе, только на каждую сцену есть документ.
+    voyage: >-
+      Цинга, штормы у мыса Горн и неверные карты: плавание, восстановленное по судовым журналам.
 
 - id: grant-dvor-chudes
   title: "Двор чудес"
@@ -1384,7 +1477,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [protector, adventurer, on_their_own, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_domestic_abuse, note_drugs, note_abduction, note_hunger, note_alcohol, heist, mafia, royal_court, rich_and_poor]
+  tags: [protector, adventurer, on_their_own, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_domestic_abuse, note_drugs, note_abduction, note_hunger, note_alcohol, heist, mafia, royal_court, rich_and_poor, alternate_history, france]
+  first_choice_for: [mafia, heist, alternate_history]
   similar: [maas-steklyannyy-tron, sanderson-pepel-i-stal, tahir-ugolyok-v-peple, gyugo-otverzhennye, biti-krov-i-lunnyy-svet]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1408,7 +1502,8 @@
   best_age: 13
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, thinker, school_life, investigation, future_science, last_century, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_corporal_punishment, note_violence, note_abduction, boarding_school, team_of_friends]
+  tags: [rebel, thinker, school_life, investigation, future_science, last_century, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_corporal_punishment, note_violence, note_abduction, boarding_school, team_of_friends, memory_loss, uprising, prison_escape]
+  first_choice_for: [against_the_system, boarding_school, prison_escape]
   similar: [deshner-begushchiy-v-labirinte, louri-dayushchiy, murleva-zimnyaya-bitva, lukyanenko-rytsari-soroka-ostrovov, dyupro-gorod-ember, morskhyoys-teni-radovara]
   confirmed_by: http://www.litblog.ru/meto-dom/
   annotation: >-
@@ -1430,7 +1525,7 @@
   best_age: 12
   length: medium
   main_themes: [special_gift]
-  tags: [outsider, on_their_own, animals_nature, uncanny_world, set_today, gripping, dark, scary, ends_well, easy, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, note_frightening, note_hunger, wild_animals, superheroes, afterlife]
+  tags: [outsider, on_their_own, animals_nature, uncanny_world, set_today, gripping, dark, scary, ends_well, easy, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, note_frightening, note_hunger, wild_animals, superheroes, afterlife, urban_fantasy, birds]
   similar: [brandis-prevrashchenie-karaga, bitti-serafina-i-chyornyy-plashch, lendi-syshchik-skelet, shen-tsirk-urodov, geyman-istoriya-s-kladbishchem, dileyni-uchenik-vedmaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1477,7 +1572,7 @@
   best_age: 12
   length: short
   main_themes: [orphan_adoption]
-  tags: [quiet_observer, past_era, big_passion, real_world, long_ago, moving, dark, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_hunger, note_neglect, theatre_film, rich_and_poor]
+  tags: [quiet_observer, past_era, big_passion, real_world, long_ago, moving, dark, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_hunger, note_neglect, theatre_film, rich_and_poor, circus]
   similar: [korolenko-v-durnom-obshchestve, malo-bez-semi, andreev-petka-na-dache, chekhov-kashtanka, doerti-deti-ulits, svirskiy-ryzhik]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1498,6 +1593,7 @@
   length: medium
   main_themes: [survival]
   tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, mountains, failure, wilderness, father, faith]
+  first_choice_for: [mountains]
   similar: [krakauer-v-razrezhennom-vozdukhe, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, khedfild-rukovodstvo-astronavta, bombar-za-bortom-po-svoey-vole, ibragimovich-ya-zlatan]
   confirmed_by: https://bgryllsshop.ru/snaryazhenie/snaryazhenie-beara-grillsa/knigi-beara-grillsa/kniga-bear-grylls
   annotation: >-
@@ -1505,9 +1601,13 @@
   retellings:
     fear_courage: >-
       Гриллс признаётся, что боялся, отставал и с первого раза отбор провалил. Весь его секрет в том, что он пришёл второй раз.
+    vocation: >-
+      Гриллс проваливает отбор в спецназ и приходит снова: другой жизни он себе не хочет.
   hooks:
     survival: >-
       Ночной марш по горам Уэльса, порванный купол над Африкой, трещина в леднике Эвереста. Всё это автор успел до двадцати четырёх лет.
+    voyage: >-
+      Сломав позвоночник при прыжке с парашютом, Гриллс встаёт на ноги и отправляется на Эверест.
 
 - id: grin-alye-parusa
   title: "Алые паруса"
@@ -1568,7 +1668,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love, unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, journey, among_friends, real_world, set_today, funny, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, much_romance, teen_favourite, note_suicide, note_death, note_alcohol, note_sexual_content, note_profanity, note_bullying, road_trip, runaway, team_of_friends]
+  tags: [quiet_observer, thinker, investigation, journey, among_friends, real_world, set_today, funny, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, much_romance, teen_favourite, note_suicide, note_death, note_alcohol, note_sexual_content, note_profanity, note_bullying, road_trip, runaway, team_of_friends, leaving_school, missing_person, boy_in_love]
+  first_choice_for: [leaving_school, missing_person, road_trip, boy_in_love]
   similar: [zusak-ya-poslannik, metson-kogda-ty-ushla, lokhart-vinovata-lozh, yun-solntse-tozhe-zvezda, zappia-ya-tebya-vydumala, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1583,6 +1684,8 @@
   hooks:
     unsolved_mystery: >-
       Плакат на жалюзи, отмеченные строчки, записка в дверной петле. Марго оставила след, но хочет ли она, чтобы её нашли?
+    voyage: >-
+      Вместо вручения аттестатов — почти сутки гонки в минивэне, где расписана каждая остановка.
 
 - id: grin-cherepahi
   title: "Черепахи — и нет им конца"
@@ -1594,7 +1697,8 @@
   best_age: 16
   length: medium
   main_themes: [anxiety]
-  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, girls_friendship, parent_loss, mind, rich_and_poor]
+  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, girls_friendship, parent_loss, mind, rich_and_poor, germ_phobia, psychotherapy]
+  first_choice_for: [panic, germ_phobia]
   similar: [zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, kinsella-v-poiskah-odri, shusterman-bezdna-chellendzhera, dotsuk-golos, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1606,6 +1710,8 @@
       За своей тревогой Аза почти ничего не знает о жизни лучшей подруги, а та копит обиду. Их спасает неприятный разговор, после которого обе решают остаться.
     first_love: >-
       Переписываться с ним по ночам и смотреть на звёзды Аза может, целоваться — пока нет. Чувство от этого не менее настоящее.
+    illness_disability: >-
+      Расстройство Азы не исчезает от любви или силы воли: с ним учатся жить, и с помощью врача.
 
 - id: grin-doroga-nikuda
   title: "Дорога никуда"
@@ -1661,7 +1767,8 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak]
-  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, note_profanity, breakup, gifted, maths_physics, road_trip]
+  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, note_profanity, breakup, gifted, maths_physics, road_trip, boy_in_love, mathematics]
+  first_choice_for: [gifted, heartbreak, breakup]
   similar: [grin-bumazhnye-goroda, zusak-ya-poslannik, kalberak-venetsiya-ne-v-italii, simsion-proekt-rozi, hornbi-slem]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1671,6 +1778,8 @@
       Колин строит графики, чтобы понять, почему его бросили. Прошлое в формулу кое-как укладывается, а будущее, к счастью, отказывается.
     self_acceptance: >-
       Если тебя с двух лет называют одарённым, легко решить, что без великого открытия ты никто. Друзья Колина обходятся без его открытий.
+    first_love: >-
+      Колин выводит формулу любви, а рядом оказывается девушка, которую даже зовут не Катериной.
 
 - id: grin-pust-idyot-sneg
   title: "Пусть идёт снег"
@@ -1682,7 +1791,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, winter_holidays, romantic_comedy, breakup]
+  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, winter_holidays, romantic_comedy, breakup, friends_to_lovers]
+  first_choice_for: [winter_holidays]
   similar: [elston-10-svidaniy-vslepuyu, gir-zamok-v-oblakakh, han-vsem-parnyam, perkins-anna-i-frantsuzskiy-potseluy, uest-ryadom-s-toboy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1704,7 +1814,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, books_writing, friend_loss, mobility]
+  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, books_writing, friend_loss, mobility, love_and_illness]
+  first_choice_for: [cancer, love_and_illness]
   similar: [yun-ves-etot-mir, sumino-khochu-sest-tvoyu-podzheludochnuyu, forman-esli-ya-ostanus, sparks-speshi-lyubit, kuk-polnochnoe-solntse, betts-zak-i-miya, daveniya-belaya-kak-moloko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1747,7 +1858,8 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, protector, investigation, big_passion, real_world, set_today, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_death, note_alcohol, young_detectives, refugees, gifted]
+  tags: [thinker, protector, investigation, big_passion, real_world, set_today, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_death, note_alcohol, young_detectives, refugees, gifted, law_court]
+  first_choice_for: [law_court]
   similar: [leyn-oblako-smerti, gorovits-gromoboy, terneydzh-trizhdy-vezuchaya, tompson-malchik-zolotaya-rybka, nekrasov-blin-i-zelyonaya-makaka, chudakova-dela-i-uzhasy-zheni-osinkinoy]
   annotation: >-
     Тео дал слово молчать, и из-за этого слова убийца может остаться безнаказанным. Свидетель живёт в стране нелегально и боится полиции, зато доверился ему, тринадцатилетнему сыну двух юристов. До сих пор Тео решал задачи попроще: объяснял одноклассникам их права и мечтал когда-нибудь выступать в суде. Теперь процесс, за которым следит весь город, идёт к концу, а ни в одном законе не написано, как спасти правосудие и не предать человека.
@@ -1770,7 +1882,7 @@
   best_age: 17
   length: short
   main_themes: [growing_up]
-  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life]
+  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life, homesickness]
   similar: [sanaev-pokhoronite-menya-za-plintusom, selindzher-nad-propastyu-vo-rzhi, iskander-detstvo-chika, nikulin-pochti-seryozno, okudzhava-bud-zdorov-shkolyar]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1791,6 +1903,7 @@
   length: medium
   main_themes: [animal_friend]
   tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, dogs, pet_loss, new_baby]
+  first_choice_for: [pet_loss, animal_friend, dogs]
   similar: [bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, arikava-khroniki-stranstvuyushchego-kota]
   confirmed_by: https://beta.livelib.ru/review/84112-marli-i-my-dzhon-grogen
   annotation: >-
@@ -1798,9 +1911,13 @@
   retellings:
     grief: >-
       Собачий век короче нашего, и Джон не стесняется признать, что о псе можно горевать как о родном человеке.
+    family_warmth: >-
+      У Джона и Дженни рождаются дети, меняются дома, и во всех семейных историях замешан Марли.
   hooks:
     animal_friend: >-
       Исключён из школы дрессировки, съел золотую цепочку, уволок столик уличного кафе — и ни на какую другую собаку хозяева его бы не променяли.
+    comic_trouble: >-
+      Марли выгнали из собачьей школы, и это самая скромная строчка в списке его подвигов.
 
 - id: gromova-sakharnyy-rebenok
   title: "Сахарный ребёнок"
@@ -1812,7 +1929,8 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, stalin_terror, mother, soviet_life, second_world_war]
+  tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, stalin_terror, mother, soviet_life, second_world_war, parent_in_prison]
+  first_choice_for: [prejudice, mother, injustice_repression, stalin_terror]
   similar: [kolpakova-polynnaya-elka, elchin-stalinskiy-nos, yakovleva-deti-vorona, tor-ostrov-v-more, brushteyn-doroga-ukhodit-v-dal, kozyreva-devochka-pered-dveryu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1848,6 +1966,8 @@
   hooks:
     quest: >-
       Честная до нелепости девушка, вор и надменный аристократ, который то и дело становится крысой. Транспорт — корова.
+    special_gift: >-
+      Рыска чует, какой дорогой пойдёт судьба, а рядом с говорящей крысой её слабый дар вдруг крепнет.
 
 - id: gromyko-o-bednom-koshchee
   title: "О бедном Кощее замолвите слово"
@@ -1859,7 +1979,8 @@
   best_age: 15
   length: short
   main_themes: [magic_love, myths]
-  tags: [thinker, rebel, family_home, magic_world, timeless, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, slavic_folklore, retold_tale, enemies_to_lovers, romantic_comedy]
+  tags: [thinker, rebel, family_home, magic_world, timeless, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, slavic_folklore, retold_tale, enemies_to_lovers, romantic_comedy, comic_fantasy]
+  first_choice_for: [slavic_folklore, retold_tale]
   similar: [belyanin-taynyy-sysk-tsarya-gorokha, dyachenko-ritual, dzhons-hodyachiy-zamok, gromyko-professiya-vedma, filatov-pro-fedota-streltsa, uspenskiy-tam-gde-nas-net]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1869,6 +1990,8 @@
       Выйти за главного сказочного злодея — ещё полбеды. Беда, когда начинаешь волноваться, отчего он так поздно не едет домой.
     myths: >-
       Кощей, Василиса, добры молодцы: все знакомы тебе с детства, только сказки, похоже, сильно переврали, кто из них чего стоит.
+    comic_trouble: >-
+      Кощей взял в жёны Василису Премудрую, и ещё неизвестно, кого из них пора жалеть.
 
 - id: gromyko-professiya-vedma
   title: "Профессия: ведьма"
@@ -1881,7 +2004,8 @@
   best_age: 16
   length: long
   main_themes: [unsolved_mystery]
-  tags: [joker, adventurer, investigation, magic_world, timeless, funny, gripping, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_alcohol, witches, vampires, slavic_folklore, warrior_girl, satire]
+  tags: [joker, adventurer, investigation, magic_world, timeless, funny, gripping, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_alcohol, witches, vampires, slavic_folklore, warrior_girl, satire, comic_fantasy, magic_detective, inhuman_love]
+  first_choice_for: [vampires, witches, comic_fantasy]
   similar: [gromyko-vernye-vragi, belyanin-taynyy-sysk-tsarya-gorokha, novik-pervyy-urok-sholomanchi, pratchett-mor-uchenik-smerti, rodzherson-magiya-shipov, dashkevich-graf-averin, kozinaki-avdyukhina-yarilina-rukopis]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1896,6 +2020,8 @@
       Повелитель вампиров красив, читает мысли и охотно участвует в проделках. Вольха уверяет, что они просто друзья.
     comic_trouble: >-
       Вольха едет к вампирам во всеоружии, а те спокойно гуляют под солнцем и совершенно не желают бояться чеснока.
+    myths: >-
+      Всё, что Вольха читала о вампирах, придётся проверить на месте, начиная с чеснока.
 
 - id: gromyko-ulanov-kosmobiolukhi
   title: "Космобиолухи"
@@ -1908,7 +2034,7 @@
   best_age: 16
   length: long
   main_themes: [space, comic_trouble]
-  tags: [joker, outsider, journey, among_friends, future_science, set_in_future, funny, warm, gripping, ends_well, moderate, man_lead, no_romance, sure_hit, note_alcohol, note_violence, note_death, team_of_friends, pirates, biology]
+  tags: [joker, outsider, journey, among_friends, future_science, set_in_future, funny, warm, gripping, ends_well, moderate, man_lead, no_romance, sure_hit, note_alcohol, note_violence, note_death, team_of_friends, pirates, biology, space_opera, alien_planet, androids]
   similar: [uells-otkaz-vseh-sistem, adams-avtostopom-po-galaktike, gromyko-professiya-vedma, teylor-my-legion-my-bob, shekli-bilet-na-planetu-tranay, saymak-zapovednik-goblinov, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1932,6 +2058,7 @@
   length: long
   main_themes: [quest]
   tags: [rebel, joker, journey, magic_world, timeless, gripping, funny, moving, ends_well, moderate, woman_lead, creature_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_illness, note_discrimination, note_sexual_content, note_loved_one_death, note_animal_death, note_child_death, werewolves, dragons, enemies_to_lovers, warrior_girl, fae]
+  first_choice_for: [quest, werewolves]
   similar: [gromyko-professiya-vedma, pekhov-strazh, semyonova-volkodav, dashkevich-graf-averin, novik-pervyy-urok-sholomanchi, dyachenko-ritual, rodzherson-magiya-shipov]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1944,6 +2071,10 @@
       Оборотень, охотник на оборотней, недоучка и дракон идут через зиму спасать страну. Главное — не перегрызться до ближайшего привала.
     magic_love: >-
       Она выхаживает человека, который пытался её убить, и язвит при каждой ложке бульона. Он отвечает тем же.
+    great_evil: >-
+      Против колдунов, прибирающих к рукам страну, выходят оборотень, её заклятый враг, мальчишка и дракон.
+    magic_creatures: >-
+      Рассказывает сама оборотень, и в приятелях у неё дракон. О людях оба невысокого мнения.
 
 - id: grossman-byvayut-deti-zigzagi
   title: "Бывают дети-зигзаги"
@@ -1980,7 +2111,7 @@
   best_age: 13
   length: long
   main_themes: [quest]
-  tags: [thinker, adventurer, journey, magic_world, long_ago, gripping, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_abduction, note_death, note_violence, note_frightening, pirates, epic_fantasy, sea]
+  tags: [thinker, adventurer, journey, magic_world, long_ago, gripping, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_abduction, note_death, note_violence, note_frightening, pirates, epic_fantasy, sea, alternate_history]
   similar: [pulman-severnoe-siyanie, hargreyv-devushka-iz-chernil-i-zvyozd, vesterfeld-leviafan, stivens-izumrudnyy-atlas, dabo-obruchyonnye-kholodom, riv-smertnye-mashiny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2003,7 +2134,8 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, girls_friendship, friends_drifting]
+  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, girls_friendship, friends_drifting, brothers, friend_reconciliation]
+  first_choice_for: [friendship, friends_drifting, girls_friendship, friend_reconciliation]
   similar: [rassel-mne-ne-pozaviduesh, uilson-saharnaya-vata, lederman-vsego-odinnadtsat, kazenov-syostry, bell-superuho, moss-lyusilyuks-setevaya-katastrofa]
   confirmed_by: https://godliteratury.ru/amp/articles/2016/05/20/vstrecha-s-norvezhskoy-pisatelnicey-n
   annotation: >-
@@ -2044,7 +2176,8 @@
   best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives]
+  tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives, mystery_hotel]
+  first_choice_for: [unsolved_mystery, mystery_hotel, ciphers, winter_holidays]
   similar: [milford-dom-iz-zelyonogo-stekla, styuart-taynoe-obshchestvo-benedikta, grabensteyn-pobeg-iz-biblioteki, teylor-zlomandr, tornton-otel-posledniy-shans, fisher-zavodnaya-vorona, taunsend-ispytaniya-morrigan-krou]
   confirmed_by: https://www.livelib.ru/review/1784914-tajna-otelya-zimnij-dom-ben-guterson
   annotation: >-
@@ -2068,7 +2201,7 @@
   best_age: 16
   length: long
   main_themes: [injustice_repression, guilt_conscience]
-  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, rich_and_poor, foster_family, faith, father]
+  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, rich_and_poor, foster_family, faith, father, france]
   similar: [dyuma-graf-monte-kristo, dikkens-bolshie-nadezhdy, dostoevskiy-prestuplenie-i-nakazanie, voynich-ovod, tolstoy-voyna-i-mir, grant-dvor-chudes]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-

@@ -9,7 +9,8 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, comic_trouble]
-  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, shyness, lies, fame, father]
+  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, shyness, lies, fame, father, false_persona]
+  first_choice_for: [anxiety, shyness, lies]
   similar: [eriksen-ostorozhno-pitbul-terye, stark-chudaki-i-zanudy, lederman-vsego-odinnadtsat, kinni-dnevnik-slabaka, taunsend-adrian-moul, shmidt-bitvy-po-sredam]
   confirmed_by: https://rg.ru/2004/03/05/chtenie-deti.html
   annotation: >-
@@ -17,6 +18,10 @@
   retellings:
     anxiety: >-
       В роли миллионера Маркус блистает, а от собственного имени не может выговорить ни слова. Между тем робеют вокруг почти все, включая кинозвёзд.
+    fear_courage: >-
+      Маркус боится почти всего, а расхлёбывать собственные письма придётся лично, лицом к лицу.
+    self_acceptance: >-
+      Под чужими именами Маркус великолепен. Осталось проверить, на что он годится под своим.
   hooks:
     comic_trouble: >-
       Кинозвезда едет знакомиться с тридцатишестилетним богачом. Богачу тринадцать, и он самый маленький в классе.
@@ -32,7 +37,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love, growing_up]
-  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, love_triangle, sea, cancer, unrequited_love]
+  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, love_triangle, sea, cancer, unrequited_love, summer_romance, friends_to_lovers]
+  first_choice_for: [first_love, growing_up, love_triangle, summer_romance, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, uelch-lyubov-i-morozhenoe, metson-morozhenoe-so-vkusom-leta, dessen-luna-v-karmane, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, han-vsem-parnyam]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -58,7 +64,8 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, romantic_comedy, love_triangle, public_shame, cooking, shyness]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, romantic_comedy, love_triangle, public_shame, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance]
+  first_choice_for: [siblings, sisters, first_love, romantic_comedy, fake_dating, love_confession, school_romance]
   similar: [uest-ty-mne-nravishsya, lyan-v-etot-raz-po-nastoyashchemu, baksbaum-tri-pravdy-o-sebe, perkins-anna-i-frantsuzskiy-potseluy, elston-10-svidaniy-vslepuyu, o-xoxo-tseluyu-obnimayu, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -68,6 +75,8 @@
       Любить издали и складывать письма в коробку совершенно безопасно. С живым мальчиком неловко и страшно, зато он может ответить.
     siblings: >-
       Лара Джин и две её сестры знают друг о друге столько, что ранят без промаха. И всё же ни один мальчик не стоит их молчания.
+    family_warmth: >-
+      Три сестры и папа держатся друг за друга, а рождественское печенье пекут несмотря ни на что.
 
 - id: hanani-kolyuchka
   title: "Колючка"
@@ -79,7 +88,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [quiet_observer, new_school_moving, magic_world, timeless, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_domestic_abuse, note_sexual_violence, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, retold_tale, royal_court, rich_and_poor, horses]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_domestic_abuse, note_sexual_violence, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, retold_tale, royal_court, rich_and_poor, horses, body_swap, doubles]
+  first_choice_for: [retold_tale, royal_court, body_swap]
   similar: [lim-shest-alyh-zhuravley, pirson-potseluy-obmana, novik-zimnee-serebro, ahdie-yarost-i-rassvet, ifueko-luchezarnaya]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -101,7 +111,8 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, anxiety]
-  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, mind, panic, biology]
+  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, mind, panic, biology, exhaustion]
+  first_choice_for: [low_mood, panic, mind]
   similar: [khansen-na-tsifrovoy-igle, primachenko-k-sebe-nezhno, chiarrochi-podruzhis-s-soboy, saks-chelovek-kotoryy-prinyal-zhenu, keyn-introverty]
   annotation: >-
     Шведский психиатр Андерс Хансен объясняет, откуда берутся тревога и тоска у людей, у которых как будто всё в порядке. Наш мозг достался нам от охотников и собирателей, и его работа — уберечь хозяина, пусть даже ценой настроения. Глава за главой автор разбирает панику, депрессию и одиночество, показывает, как на самочувствие влияют движение и близкие люди, и отговаривает гнаться за постоянным счастьем. И напоминает: если плохо, надо обращаться за помощью.
@@ -110,6 +121,9 @@
       Подавленность без видимой причины не значит, что с тобой что-то не так или что тебе не хватает воли: у неё есть биология, и с ней умеют помогать.
     anxiety: >-
       Тревога устроена как пожарный датчик, которому выгоднее сто раз завыть из-за подгоревшего тоста, чем однажды пропустить пожар.
+  hooks:
+    science: >-
+      Зачем эволюции понадобилась тревога и почему мозг поднимает её без всякого повода.
 
 - id: hant-mir-glazami-elli
   title: "Невероятный мир глазами загадочной Элли"
@@ -121,7 +135,8 @@
   best_age: 11
   length: medium
   main_themes: [exams, self_acceptance]
-  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, drawing, team_of_friends, chess]
+  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, drawing, team_of_friends, chess, supportive_adult, first_friend, feeling_stupid]
+  first_choice_for: [exams, teachers, self_acceptance, learning_difficulty, supportive_adult, feeling_stupid]
   similar: [palasio-chudo, maknikoll-slovno-iskra, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, dreyper-privet-davay-pogovorim, gavalda-35-kilo-nadezhdy]
   confirmed_by: http://papmambook.ru/articles/3419
   annotation: >-
@@ -135,6 +150,10 @@
       Прежние учителя отправляли Элли к директору. Новый первым задумался, зачем ей так нужно, чтобы её выгнали из класса.
     bullying: >-
       Классная королева сильна, пока каждый терпит её насмешки поодиночке. Три человека, которые заступаются друг за друга, и внимательный учитель меняют весь расклад.
+    illness_disability: >-
+      У того, что Элли считала своей глупостью, есть имя — дислексия, и с ней можно научиться читать.
+    friendship: >-
+      Трое, над кем в классе посмеиваются, начинают держаться вместе, и Элли больше не одна.
 
 - id: hanter-stan-dikim
   title: "Стань диким!"
@@ -149,7 +168,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [adventurer, outsider, animals_nature, new_school_moving, magic_nearby, timeless, gripping, ends_well, easy, creature_lead, no_romance, teen_favourite, note_animal_death, note_violence, note_abduction, cats, team_of_friends, epic_fantasy]
+  tags: [adventurer, outsider, animals_nature, new_school_moving, magic_nearby, timeless, gripping, ends_well, easy, creature_lead, no_romance, teen_favourite, note_animal_death, note_violence, note_abduction, cats, team_of_friends, epic_fantasy, chosen_one]
+  first_choice_for: [animal_heroes, cats]
   similar: [sazerlend-prorochestvo-o-drakonyatah, brandis-prevrashchenie-karaga, izerles-zacharovannye, laski-odinochka, larvud-legenda-o-podkine, adams-obitateli-holmov, epplgeyt-poslednyaya-iz-roda]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -173,7 +193,8 @@
   best_age: 15
   length: long
   main_themes: [whodunit, prejudice]
-  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, girls_rights, lies, father, biology, parent_loss, balls_manors]
+  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, girls_rights, lies, father, biology, parent_loss, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science]
+  first_choice_for: [family_secret, lies, girls_rights, period_mystery]
   similar: [harding-pesnya-kukushki, pulman-rubin-vo-mgle, bredli-sladost-na-korochke-piroga, maniskalko-ohota-na-dzheka-potroshitelya, shvarts-anatomiya-lyubvi, setterfild-trinadtsataya-skazka]
   confirmed_by: https://fantlab.org/work750146
   annotation: >-
@@ -185,9 +206,13 @@
       Невидимке сладко обнаружить, что от её шёпота лихорадит целый остров. Только посеянная ложь растёт уже без спроса и бьёт по тем, в кого ты не целился.
     family_secret: >-
       Фейт боготворила отца, а в дневниках встречает совсем другого человека. Можно добиваться для него справедливости и при этом больше не мерить себя его меркой.
+    grief: >-
+      Отец погиб, и дочь, которую он едва замечал, горюет по-своему: ищет виновного.
   hooks:
     whodunit: >-
       Шепни дереву ложь, заставь людей в неё поверить, и оно даст плод с правдой. Фейт нужна одна: кто убил её отца.
+    science: >-
+      Окаменелости, споры о Дарвине и девочка, которая тайком ведёт собственный опыт.
 
 - id: harding-pesnya-kukushki
   title: "Песня кукушки"
@@ -199,7 +224,7 @@
   best_age: 14
   length: long
   main_themes: [real_scare, self_acceptance]
-  tags: [outsider, family_home, investigation, uncanny_world, last_century, scary, twist, dark, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_loved_one_death, note_abduction, note_violence, monsters, fae, sibling_loss, overprotection]
+  tags: [outsider, family_home, investigation, uncanny_world, last_century, scary, twist, dark, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_loved_one_death, note_abduction, note_violence, monsters, fae, sibling_loss, overprotection, sisters, creepy_dolls]
   similar: [harding-derevo-lzhi, shvab-gallant, geyman-okean-v-kontse-dorogi, riggz-dom-strannyh-detey, bell-ledyanaya-sharlotta, okse-nochnoy-sadovnik, ness-golos-monstra]
   confirmed_by: https://apatitylibr-blog.blogspot.com/2018/08/blog-post_15.html
   annotation: >-
@@ -214,6 +239,8 @@
   hooks:
     real_scare: >-
       Голод, который ничем не унять, сухие листья в волосах по утрам, вырванные страницы дневника. И чей-то шёпот отсчитывает дни.
+    unsolved_mystery: >-
+      Из дневника вырваны страницы, в волосах по утрам листья, а голод не унять ничем. Что случилось у воды?
 
 - id: harding-svet-v-glubine
   title: "Свет в глубине"
@@ -225,7 +252,8 @@
   best_age: 14
   length: long
   main_themes: [controlling_relationship]
-  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, sea, monsters, blind_deaf, lies]
+  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, sea, monsters, blind_deaf, lies, toxic_friendship, people_pleasing, mermaids]
+  first_choice_for: [toxic_friendship, people_pleasing, mermaids, controlling_relationship]
   similar: [harding-pesnya-kukushki, pulman-severnoe-siyanie, le-guin-volshebnik-zemnomorya, bachigalupi-razrushitel-korabley, dabo-obruchyonnye-kholodom, proysler-krabat]
   confirmed_by: https://beta.livelib.ru/book/1003572279/reviews-deeplight-frances-hardinge?page=2
   annotation: >-
@@ -233,6 +261,8 @@
   retellings:
     controlling_relationship: >-
       Джелт вечно напоминает, чем Харк ему обязан, а любой отказ называет предательством, и Харку нужно очень много времени, чтобы разрешить себе собственную жизнь.
+    friendship: >-
+      Сколько можно быть должным другу за то, что когда-то он тебя выручил? Харк всё платит и платит.
   hooks:
     myths: >-
       Тридцать лет назад чудовищные боги растерзали друг друга, и старые жрецы помнят почему, но рассказывать не спешат.
@@ -271,7 +301,8 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill]
-  tags: [protector, thinker, summer_holidays, family_home, animals_nature, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_mental_illness, note_suicide, note_bullying, note_discrimination, note_loved_one_death, note_illness, mother, sea, biology]
+  tags: [protector, thinker, summer_holidays, family_home, animals_nature, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_mental_illness, note_suicide, note_bullying, note_discrimination, note_loved_one_death, note_illness, mother, sea, biology, parent_mental_illness, women_in_science, sea_animals]
+  first_choice_for: [mother, parent_mental_illness, sea_animals]
   similar: [bendzhamin-doklad-o-meduzah, maknikoll-slovno-iskra, uilson-razrisovannaya-mama, almond-skellig, pennipaker-paks]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16813-kiran-millvud-khargrejv-dzhuliya-i-akula
   annotation: >-
@@ -291,7 +322,8 @@
   best_age: 15
   length: long
   main_themes: [magic_creatures, self_acceptance]
-  tags: [outsider, quiet_observer, investigation, big_passion, magic_world, timeless, thoughtful, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_self_harm, note_discrimination, note_violence, note_suicide_mention, note_alcohol, dragons, music, royal_court, lies]
+  tags: [outsider, quiet_observer, investigation, big_passion, magic_world, timeless, thoughtful, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_self_harm, note_discrimination, note_violence, note_suicide_mention, note_alcohol, dragons, music, royal_court, lies, false_persona]
+  first_choice_for: [magic_creatures, dragons]
   similar: [sikkarelli-posledniy-namsara, dyachenko-ritual, rodzherson-magiya-shipov, dabo-obruchyonnye-kholodom, brennan-estestvennaya-istoriya-drakonov]
   confirmed_by: https://beta.livelib.ru/review/3304102-serafina-rejchel-hartman
   annotation: >-
@@ -304,6 +336,8 @@
       Драконы здесь читают лекции, носят колокольчик на плече и считают любовь болезнью, которую лечат хирургически.
     intrigue: >-
       Кто-то при дворе очень хочет новой войны, и этот кто-то может оказаться вовсе не человеком.
+    whodunit: >-
+      Накануне годовщины мира принца находят без головы. Все кивают на драконов, но так ли всё просто?
 
 - id: hasekura-volchitsa-i-pryanosti
   title: "Волчица и пряности"
@@ -316,7 +350,8 @@
   best_age: 16
   length: medium
   main_themes: [magic_love, intrigue]
-  tags: [thinker, journey, magic_world, timeless, warm, ends_well, moderate, man_lead, creature_lead, much_romance, niche, note_alcohol, note_abduction, note_violence, business, werewolves]
+  tags: [thinker, journey, magic_world, timeless, warm, ends_well, moderate, man_lead, creature_lead, much_romance, niche, note_alcohol, note_abduction, note_violence, business, werewolves, inhuman_love]
+  first_choice_for: [business]
   similar: [kagava-lisya-ten, gromyko-vernye-vragi, sanderson-yumi-i-ukrotitel-koshmarov, pratchett-derzhi-marku, akasaka-gospozha-kaguya]
   annotation: >-
     Странствующий торговец Лоуренс находит в своей телеге девушку с волчьими ушами и хвостом. Это древнее божество урожая: деревня в ней больше не нуждается, и она хочет вернуться на родной север. Попутчица обожает яблоки, слышит любую ложь и торгуется лучше него. Вдвоём они ввязываются в сделку с серебряными монетами, за которой стоит чужая крупная игра, а Церковь охотно отправила бы волчицу на костёр. Ранобэ, где вместо мечей — расчёт и остроумие.
@@ -338,7 +373,8 @@
   best_age: 16
   length: long
   main_themes: [apocalypse, against_the_system]
-  tags: [thinker, rebel, investigation, hard_times, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_violence, note_persecution, note_child_death, note_abduction, inventions, lies, disaster]
+  tags: [thinker, rebel, investigation, hard_times, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_violence, note_persecution, note_child_death, note_abduction, inventions, lies, disaster, bunker]
+  first_choice_for: [apocalypse, bunker]
   similar: [krauch-sosny, dyakov-k-svetu, tyorton-poslednee-ubiystvo-v-kontse-vremyon, oruell-1984, uindem-den-triffidov, strugatskie-obitaemyy-ostrov]
   confirmed_by: https://litres-tr.com/book/hu-haui/ukrytie-kniga-1-illuziya-70449772/otzivi/?page=4
   annotation: >-
@@ -348,6 +384,8 @@
       Весь мир — это сто сорок четыре этажа и одна винтовая лестница. Тому, кто попросится наружу, не отказывают.
     against_the_system: >-
       Почему письмо по сети стоит дороже, чем носильщик с запиской? С таких вопросов здесь начинаются восстания.
+    unsolved_mystery: >-
+      Каждый изгнанный наружу перед смертью протирает камеры, даже если клялся этого не делать. Почему?
 
 - id: hayd-ne-otpuskay-menya-nikogda
   title: "Не отпускай меня никогда"
@@ -359,7 +397,8 @@
   best_age: 16
   length: long
   main_themes: [anxiety, unsafe_home]
-  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, dance, mother, cats]
+  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, dance, mother, cats, social_withdrawal]
+  first_choice_for: [addiction]
   similar: [bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, moyes-odin-plyus-odin, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -381,7 +420,8 @@
   best_age: 15
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, maths_physics, father, mother, lies, runaway]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, maths_physics, father, mother, lies, runaway, parent_affair, young_detectives, mathematics]
+  first_choice_for: [illness_disability, family_secret, being_different, autism]
   similar: [son-mindal, kiz-tsvety-dlya-eldzhernona, myuray-umnik, foer-zhutko-gromko-i-zapredelno-blizko, sloun-ya-schitayu-po-7, dashevskaya-den-chisla-pi]
   confirmed_by: library-lists
   annotation: >-
@@ -393,6 +433,10 @@
       Шумный вокзал для Кристофера труднее экзамена по математике. Он проходит его по-своему, считая шаги, и это самая настоящая храбрость.
     family_secret: >-
       Ложь, придуманная из любви, рушит доверие так же, как любая другая. Чинить его приходится долго, по нескольку минут в день, и темп задаёт тот, кого обманули.
+    parents_conflict: >-
+      Кристофер не выносит лжи, и отцу придётся возвращать его доверие по нескольку минут в день.
+    fear_courage: >-
+      Вокзал и метро для Кристофера — пытка, и всё-таки он едет в Лондон один.
   hooks:
     whodunit: >-
       Жертва — пудель, орудие — вилы, сыщик не умеет лгать. И найдёт он гораздо больше, чем искал.
@@ -407,7 +451,8 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance, animal_heroes]
-  tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, cats, father]
+  tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, cats, father, feeling_worthless, body_swap, wishes]
+  first_choice_for: [self_acceptance, feeling_worthless, body_swap, cats]
   similar: [gelliko-dzhenni, tompson-styortyy, shoynemann-agent-na-myagkih-lapah, uollyams-malchik-milliarder, uelford-puteshestvie-vo-vremeni-s-homyakom, epplgeyt-krenshou]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -417,6 +462,8 @@
       С высоты кошачьего роста Барни впервые видит, сколько хорошего было в том, чтобы быть Барни. Даже с этими ушами и веснушками.
     bullying: >-
       Когда тебя изводят, хочется стать кем угодно другим, хотя с тобой-то всё в порядке. Барни узнаёт, что у его мучителя полно своих страхов, а у него самого есть союзники.
+    divorce: >-
+      Родители Барни развелись, потом папа и вовсе пропал, и своя жизнь мальчику совсем разонравилась.
   hooks:
     animal_heroes: >-
       Спать весь день и не ходить в школу — так Барни представлял себе жизнь кота. Про уличные банды и дверные ручки он не подумал.
@@ -432,7 +479,8 @@
   best_age: 11
   length: medium
   main_themes: [real_scare]
-  tags: [thinker, dreamer, investigation, summer_holidays, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_child_death, note_death, note_frightening, ghosts, small_town, sea, books_writing]
+  tags: [thinker, dreamer, investigation, summer_holidays, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_child_death, note_death, note_frightening, ghosts, small_town, sea, books_writing, creepy_dolls, missing_person, cold_case]
+  first_choice_for: [small_town, ghosts, missing_person]
   similar: [geyman-koralina, arden-tumannaya-dolina, uayt-nochnye-tetradi, stayn-dobro-pozhalovat-v-myortvyy-dom, kleverli-dnevnik-propavshey-sestry, okse-nochnoy-sadovnik, shvab-gorod-prizrakov]
   confirmed_by: https://beta.livelib.ru/review/3624406-dnevnik-propavshej-primrouz-fil-hiks
   annotation: >-
@@ -453,7 +501,8 @@
   best_age: 15
   length: medium
   main_themes: [prejudice, friendship]
-  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, street_gangs, rich_and_poor, friend_loss, team_of_friends]
+  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, street_gangs, rich_and_poor, friend_loss, team_of_friends, brothers]
+  first_choice_for: [team_of_friends, rich_and_poor, street_gangs]
   similar: [zusak-podpesok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi, steynbek-o-myshakh-i-lyudyakh, noulz-separatnyy-mir, li-ubit-peresmeshnika, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -467,6 +516,10 @@
       Понибой уверен, что старший брат его только терпит. А за придирками и криком стоит страх двадцатилетнего парня потерять ещё кого-то из семьи.
     grief: >-
       Потери не укладываются у Понибоя в голове, и проще всего было бы очерстветь, чтобы больше не болело. Но своим он нужен прежним — способным и заплакать, и засмотреться на закат.
+    poverty: >-
+      Парням с бедной окраины заранее отведена роль шпаны, что бы они ни читали и о чём бы ни мечтали.
+    growing_up: >-
+      Как повзрослеть среди уличных драк и не разучиться смотреть на закаты?
 
 - id: hirsh-dnevnik-3
   title: "Гравити Фолз. Дневник 3"
@@ -479,7 +532,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, summer_holidays, investigation, uncanny_world, set_today, last_century, funny, gripping, ends_well, easy, boy_lead, man_lead, no_romance, teen_favourite, diary_form, note_frightening, small_town, ciphers, monsters, twins, absurd]
+  tags: [thinker, summer_holidays, investigation, uncanny_world, set_today, last_century, funny, gripping, ends_well, easy, boy_lead, man_lead, no_romance, teen_favourite, diary_form, note_frightening, small_town, ciphers, monsters, twins, absurd, anomaly_zone]
+  first_choice_for: [small_town, monsters]
   similar: [hirsh-zabytye-legendy, blek-spaydervik, teylor-zlomandr, breler-poslednie-podrostki-na-zemle, daggan-chto-to-ne-tak-v-gorode-ideal, mur-klyuchi-ot-vremeni, straud-krichashchaya-lestnitsa]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -501,6 +555,7 @@
   length: short
   main_themes: [comic_trouble]
   tags: [joker, summer_holidays, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, graphic_novel, short_stories, note_none, small_town, twins, absurd, monsters]
+  first_choice_for: [small_town, graphic_novel]
   similar: [hirsh-dnevnik-3, breler-poslednie-podrostki-na-zemle, teylor-zlomandr, blek-spaydervik, endryus-my-dali-slovo, sniket-skvernoe-nachalo]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -520,7 +575,8 @@
   best_age: 11
   length: medium
   main_themes: [space, science]
-  tags: [thinker, dreamer, school_life, among_friends, future_science, set_today, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, popular_science, note_bullying, maths_physics, inventions, ecology]
+  tags: [thinker, dreamer, school_life, among_friends, future_science, set_today, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, popular_science, note_bullying, maths_physics, inventions, ecology, astronomy]
+  first_choice_for: [space, science, maths_physics, astronomy]
   similar: [ryazanskiy-mozhno-li-zabit-gvozd, kottrell-boys-prosto-kosmos, bulychev-puteshestvie-alisy, khaynlayn-est-skafandr, skhyutten-zagadka-zhizni, donner-tayny-anatomii, lengl-izlom-vremeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -544,7 +600,7 @@
   best_age: 15
   length: medium
   main_themes: [family_secret, intrigue]
-  tags: [protector, investigation, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, rich_and_poor, royal_court, balls_manors, father]
+  tags: [protector, investigation, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, rich_and_poor, royal_court, balls_manors, father, immortality]
   similar: [aveyard-alaya-koroleva, garber-karaval, noni-myatezhnaya-koroleva, pirson-potseluy-obmana, bardugo-ten-i-kost]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -565,7 +621,8 @@
   best_age: 16
   length: medium
   main_themes: [everyday_magic]
-  tags: [dreamer, new_school_moving, family_home, past_era, magic_nearby, long_ago, warm, ends_well, moderate, man_lead, woman_lead, much_romance, niche, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, ghosts, books_writing]
+  tags: [dreamer, new_school_moving, family_home, past_era, magic_nearby, long_ago, warm, ends_well, moderate, man_lead, woman_lead, much_romance, niche, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, ghosts, books_writing, haunted_house]
+  first_choice_for: [everyday_magic]
   similar: [dzhons-hodyachiy-zamok, rodzherson-magiya-shipov, dabo-obruchyonnye-kholodom, sanderson-lokon-s-izumrudnogo-morya, gir-zamok-v-oblakakh]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -588,7 +645,8 @@
   best_age: 13
   length: medium
   main_themes: [special_gift]
-  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, superheroes, ordinary_hero, east_asia]
+  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, superheroes, ordinary_hero, east_asia, combat_academy]
+  first_choice_for: [superheroes, ordinary_hero, combat_academy, graphic_novel]
   similar: [kisimoto-naruto, one-one-punch-man, oda-one-piece, arakava-stalnoy-alhimik, sanderson-stalnoe-serdtse, chhugon-podnyatie-urovnya-v-odinochku, riordan-pohititel-molniy]
   confirmed_by: https://dzen.ru/a/ZQNg2clvPQiHrqhs
   annotation: >-
@@ -599,6 +657,8 @@
   hooks:
     special_gift: >-
       Ему досталась самая мощная сила в мире. Один щелчок, и противник сметён, а палец сломан.
+    great_evil: >-
+      Первокурсники ждали учебной тренировки, а явились настоящие злодеи — убивать величайшего героя.
 
 - id: hornbi-moy-malchik
   title: "Мой мальчик"
@@ -610,7 +670,8 @@
   best_age: 16
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, mother, music, lies]
+  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, mother, music, lies, parent_mental_illness]
+  first_choice_for: [parent_mental_illness]
   similar: [simsion-proekt-rozi, styuart-malchik-sdelannyy-iz-kubikov, bakman-babushka-velela-klanyatsya, sempl-kuda-ty-propala-bernadett, hayd-ne-otpuskay-menya-nikogda, myuray-umnik]
   confirmed_by: library-lists
   annotation: >-
@@ -620,6 +681,8 @@
       Маркус выводит правило: держаться надо как акробаты в пирамиде, чтобы, если один сорвётся, оставались другие.
     loved_one_ill: >-
       Ребёнок не может круглые сутки сторожить мамино настроение. Легче становится, когда о её депрессии знает кто-то ещё.
+    bullying: >-
+      Маркуса изводят за одежду и песенки, а помогать берётся самый несерьёзный взрослый в Лондоне.
 
 - id: hornbi-slem
   title: "Слэм"
@@ -631,7 +694,8 @@
   best_age: 16
   length: medium
   main_themes: [growing_up, early_responsibility]
-  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, new_baby, mother, breakup]
+  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, new_baby, mother, breakup, teen_parenthood]
+  first_choice_for: [teen_parenthood]
   similar: [zusak-podpesok, taunsend-adrian-moul, grin-mnogochislennye-kateriny, kalberak-venetsiya-ne-v-italii, shmidt-obretaya-yupiter]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -652,7 +716,8 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, quiet_joys]
-  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, east_asia, books_writing, failure, business, parent_expectations]
+  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, east_asia, books_writing, failure, business, parent_expectations, exhaustion, korea, bookshop]
+  first_choice_for: [low_mood, failure, exhaustion, quiet_joys, business, bookshop]
   similar: [yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, kim-prachechnaya-stirayushchaya-pechali, ogava-kantstovary-tsubaki, li-magazin-snov]
   confirmed_by: https://irecommend.ru/content/ya-prochitala-ee-i-ona-budto-stala-chastyu-menya-kazhetsya-ya-stala-ponimat-pochemu-eto-best
   annotation: >-

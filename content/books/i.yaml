@@ -11,6 +11,7 @@
   length: long
   main_themes: [unsolved_mystery, magic_love]
   tags: [adventurer, rebel, journey, investigation, past_era, magic_nearby, long_ago, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_alcohol, egypt, treasure, enemies_to_lovers, global_south, drawing]
+  first_choice_for: [egypt]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, braken-passazhirka, garber-odnazhdy-razbitoe-serdtse, shvarts-anatomiya-lyubvi, abdula-vor-zvyozdnoy-pyli, kristi-smert-na-nile]
   confirmed_by: https://beta.livelib.ru/review/5422972-o-chem-molchit-reka-izabel-ibanez
   annotation: >-
@@ -33,7 +34,8 @@
   best_age: 15
   length: medium
   main_themes: [sport]
-  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, football, anger, drinking_parent, refugees, fame]
+  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, football, anger, drinking_parent, refugees, fame, ethnic_hostility, athlete_memoir, coach]
+  first_choice_for: [sport, football, athlete_memoir]
   similar: [sharapova-neuderzhimaya, fetisov-overtaym, belov-dvizhenie-vverkh, grills-gryaz-pot-i-slezy, nayt-prodavets-obuvi, sharenou-bokserskiy-klub]
   confirmed_by: http://www.olmamedia.ru/news/books-and-peace/ya-zlatan-david-lagerkrants-zlatan-ibragimovich/
   annotation: >-
@@ -45,6 +47,8 @@
       Не та фамилия, не тот район, не те манеры. Подделываться под примерного шведа он не стал и всё равно вывел сборную на поле капитаном.
     poverty: >-
       Мальчик, который обшаривал пустую кухню в поисках еды, и в собственном особняке требует одного: холодильник должен быть полным.
+    rivalry: >-
+      Златан помнит каждого, кто в него не верил, и выходит на поле, чтобы им ответить.
 
 - id: ibsen-kukolnyy-dom
   title: "Кукольный дом"
@@ -80,7 +84,7 @@
   best_age: 15
   length: long
   main_themes: [intrigue]
-  tags: [outsider, protector, among_friends, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_neglect, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, global_south, royal_court, mother, girls_rights, parent_expectations]
+  tags: [outsider, protector, among_friends, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_neglect, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, global_south, royal_court, mother, girls_rights, parent_expectations, epic_fantasy, trials_tournament]
   similar: [adeyemi-deti-krovi-i-kostey, tahir-ugolyok-v-peple, lim-shest-alyh-zhuravley, hanani-kolyuchka, hartman-serafina]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -91,6 +95,8 @@
   hooks:
     intrigue: >-
       Принца не возьмут ни яд, ни огонь. Убить его сможет лишь тот, кого он сам назовёт ближайшим другом.
+    special_gift: >-
+      Одним касанием Тарисай читает чужие воспоминания — и может их забрать.
 
 - id: igera-poslednyaya-skazitelnitsa
   title: "Последняя сказительница"
@@ -102,7 +108,8 @@
   best_age: 13
   length: medium
   main_themes: [space, against_the_system]
-  tags: [dreamer, protector, journey, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_persecution, note_abduction, note_illness, books_writing, grandparents, ethnic_roots, disaster, parent_loss]
+  tags: [dreamer, protector, journey, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_persecution, note_abduction, note_illness, books_writing, grandparents, ethnic_roots, disaster, parent_loss, memory_loss, mind_control, alien_planet]
+  first_choice_for: [against_the_system]
   similar: [louri-dayushchiy, dyupro-gorod-ember, lengl-izlom-vremeni, morskhyoys-teni-radovara, bulychev-poselok, sanderson-ustremlyonnaya-v-nebo]
   annotation: >-
     Двенадцатилетняя Петра хочет рассказывать сказки, как её бабушка. Но к Земле летит комета, и семья девочки засыпает на корабле, уходящем к другой звезде. Через триста восемьдесят лет Петра просыпается и понимает, что одна помнит прошлое. Власть на борту взял Коллектив, который ради мира и равенства стёр людям память. Притворяясь послушной, она ищет родителей и брата, разведывает новую планету, а по вечерам шёпотом рассказывает соседям по каюте бабушкины истории.
@@ -112,6 +119,8 @@
   hooks:
     space: >-
       Заснуть на четыре века рядом с мамой и папой, а проснуться под номером вместо имени.
+    apocalypse: >-
+      Земли больше нет, и Петра просыпается единственной, кто помнит её сказки.
 
 - id: ilf-petrov-dvenadtsat-stulev
   title: "Двенадцать стульев"
@@ -124,6 +133,7 @@
   length: long
   main_themes: [comic_trouble, intrigue]
   tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, twist, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_alcohol, note_suicide_mention, note_mental_illness, satire, heist, treasure, antihero, soviet_life]
+  first_choice_for: [comic_trouble, treasure, satire]
   similar: [ilf-petrov-zolotoy-telenok, bulgakov-sobache-serdtse, pratchett-derzhi-marku, gashek-pokhozhdeniya-shveyka, solovev-povest-o-khodzhe-nasreddine, vudkhaus-familnaya-chest-vusterov, gogol-revizor]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
@@ -149,6 +159,7 @@
   length: long
   main_themes: [intrigue, comic_trouble]
   tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_alcohol, note_suicide_mention, satire, heist, antihero, soviet_life, road_trip]
+  first_choice_for: [heist]
   similar: [ilf-petrov-dvenadtsat-stulev, pratchett-derzhi-marku, bulgakov-master-i-margarita, gashek-pokhozhdeniya-shveyka, solovev-povest-o-khodzhe-nasreddine, averchenko-shutka-metsenata]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
@@ -194,7 +205,8 @@
   best_age: 17
   length: medium
   main_themes: [robots, big_questions]
-  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, mother, philosophy, literary_puzzle]
+  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, mother, philosophy, literary_puzzle, friend_illness, androids]
+  first_choice_for: [robots, androids]
   similar: [isiguro-ne-otpuskay-menya, kiz-tsvety-dlya-eldzhernona, chan-istoriya-tvoey-zhizni, dik-mechtayut-li-androidy, son-mindal, klark-piranezi]
   confirmed_by: https://beta.livelib.ru/review/2706928-klara-i-solntse-kadzuo-isiguro
   annotation: >-
@@ -219,6 +231,7 @@
   length: medium
   main_themes: [big_questions]
   tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, boarding_school, love_triangle, literary_puzzle, friend_loss]
+  first_choice_for: [boarding_school]
   similar: [kiz-tsvety-dlya-eldzhernona, khaksli-o-divnyy-novyy-mir, petrosyan-dom-v-kotorom, chan-istoriya-tvoey-zhizni, klark-piranezi, vodolazkin-aviator]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -241,7 +254,8 @@
   best_age: 17
   length: long
   main_themes: [big_questions, quest]
-  tags: [protector, journey, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_animal_death, note_illness, note_sexual_violence, knights, dragons, literary_puzzle]
+  tags: [protector, journey, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_animal_death, note_illness, note_sexual_violence, knights, dragons, literary_puzzle, memory_loss]
+  first_choice_for: [literary_puzzle]
   similar: [klark-piranezi, bigl-posledniy-edinorog, le-guin-volshebnik-zemnomorya, geyman-okean-v-kontse-dorogi, vodolazkin-aviator]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -297,6 +311,8 @@
       Удавы пугают, кроличий король обещает защиту, и всем наверху удобно. Мешает только один кролик, который задумался вслух.
     betrayal: >-
       Придворного кролика просят всего лишь спеть в джунглях песенку. Он прекрасно знает, кто её услышит и кого она выдаст.
+    big_questions: >-
+      Почему привычный страх бывает удобнее свободы и кому выгодно, чтобы кролики боялись?
 
 - id: ivanov-pishcheblok
   title: "Пищеблок"
@@ -309,6 +325,7 @@
   length: long
   main_themes: [real_scare]
   tags: [rebel, thinker, summer_holidays, investigation, uncanny_world, last_century, gripping, scary, thoughtful, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_sexual_content, note_alcohol, note_bullying, note_loved_one_death, note_profanity, note_child_death, vampires, camp, soviet_life]
+  first_choice_for: [vampires, camp, soviet_life]
   similar: [bobylyova-vyurki, izmaylov-ubyr, king-siyanie, kuznetsov-zhivye-i-vzroslye, stoker-drakula, lukyanenko-nochnoy-dozor, bredberi-nadvigaetsya-beda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -319,6 +336,8 @@
   hooks:
     real_scare: >-
       После отбоя в палате рассказывают страшилки, а потом все засыпают, и с соседней койки доносится тихое чмоканье.
+    unsolved_mystery: >-
+      У лагерных вампиров есть хозяин, и вычислить его надо до конца смены.
 
 - id: ivanov-trinadtsatyy-god-zhizni
   title: "Тринадцатый год жизни"
@@ -330,6 +349,7 @@
   length: medium
   main_themes: [divorce]
   tags: [protector, rebel, family_home, real_world, last_century, thoughtful, moderate, girl_lead, some_romance, dated, note_alcohol, step_parent, father, soviet_life]
+  first_choice_for: [step_parent]
   similar: [fayn-pucheglazyy, dotsuk-nevidimyy-papa, kiselev-devochka-i-ptitselet, fraerman-dikaya-sobaka-dingo, aleksin-a-tem-vremenem-gde-to]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -367,6 +387,7 @@
   length: medium
   main_themes: [sport, rivalry]
   tags: [dreamer, rebel, big_passion, real_world, set_today, inspiring, easy, girl_lead, some_romance, niche, note_illness, skating_gymnastics, girls_friendship]
+  first_choice_for: [sport, rivalry, skating_gymnastics]
   similar: [baylz-smelost-vzletet, sharapova-neuderzhimaya, zhvalevskiy-otkrytyy-final, vardenburg-pravilo-69, amraeva-futbolnoe-pole]
   confirmed_by: library-lists
   annotation: >-
@@ -389,7 +410,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [protector, on_their_own, animals_nature, journey, magic_nearby, set_today, gripping, dark, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_loved_one_death, note_animal_cruelty, note_hunger, wild_animals]
+  tags: [protector, on_their_own, animals_nature, journey, magic_nearby, set_today, gripping, dark, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_loved_one_death, note_animal_cruelty, note_hunger, wild_animals, werewolves, foxes]
+  first_choice_for: [animal_heroes, wild_animals, foxes]
   similar: [hanter-stan-dikim, laski-odinochka, epplgeyt-poslednyaya-iz-roda, brandis-prevrashchenie-karaga, sazerlend-prorochestvo-o-drakonyatah, pennipaker-paks]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -397,6 +419,8 @@
   hooks:
     animal_heroes: >-
       Город с высоты лисьего носа: дорога здесь зовётся рекой смерти, а чтобы исчезнуть, надо задержать дыхание и замедлить сердце.
+    special_gift: >-
+      Лисы умеют исчезать, подражать голосам и менять облик, и Айле придётся освоить это на бегу.
 
 - id: izmaylov-eto-prosto-igra
   title: "Это просто игра"
@@ -408,7 +432,8 @@
   best_age: 13
   length: medium
   main_themes: [games]
-  tags: [adventurer, magic_nearby, set_today, gripping, moderate, boy_lead, girl_lead, niche, note_illness, inside_game]
+  tags: [adventurer, magic_nearby, set_today, gripping, moderate, boy_lead, girl_lead, niche, note_illness, inside_game, body_swap]
+  first_choice_for: [inside_game, body_swap]
   similar: [poznanski-ereb, pratchett-tolko-ty-mozhesh-spasti, kryukova-prizrak-seti, kavahara-sword-art-online, lederman-teoriya-neveroyatnostey]
   confirmed_by: https://litres.uz/book/shamil-idiatullin/eto-prosto-igra-68402858
   annotation: >-
@@ -429,7 +454,8 @@
   best_age: 15
   length: long
   main_themes: [real_scare, myths]
-  tags: [protector, on_their_own, family_home, journey, uncanny_world, set_today, scary, dark, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_frightening, note_violence, note_death, note_sexual_violence, note_animal_death, monsters, ethnic_roots, wilderness]
+  tags: [protector, on_their_own, family_home, journey, uncanny_world, set_today, scary, dark, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_frightening, note_violence, note_death, note_sexual_violence, note_animal_death, monsters, ethnic_roots, wilderness, vampires, doubles, enchanted_forest]
+  first_choice_for: [myths, real_scare]
   similar: [ivanov-pishcheblok, verkin-chudovishche-s-ulitsy-rozy, bobylyova-vyurki, king-devochka-kotoraya-lyubila-toma-gordona, geyman-okean-v-kontse-dorogi, gogol-viy]
   confirmed_by: http://idiatullin.ru/books/ubyr_main/
   annotation: >-

@@ -9,7 +9,8 @@
   best_age: 11
   length: medium
   main_themes: [everyday_magic]
-  tags: [adventurer, dreamer, new_school_moving, big_passion, magic_nearby, timeless, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, witches, cats, business, east_asia]
+  tags: [adventurer, dreamer, new_school_moving, big_passion, magic_nearby, timeless, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, witches, cats, business, east_asia, moving_house, magic_companion, magic_shop, first_job]
+  first_choice_for: [everyday_magic, witches, magic_companion, business, first_job]
   similar: [dzhons-hodyachiy-zamok, dyorst-devochka-kotoraya-ne-videla-snov, anderson-izbushka-na-kurih-nozhkah, yansson-volshebnaya-zima, montgomeri-anya-iz-zelyonykh-mezoninov, barnhill-devochka-kotoraya-pila-lunnyy-svet]
   confirmed_by: https://fem-books.livejournal.com/1706729.html
   annotation: >-
@@ -19,9 +20,15 @@
       Юная ведьма умеет только летать, и ей кажется, что этого мало. Но стоило спросить, кому это пригодится, и выросло собственное дело.
     new_kid: >-
       Большой город встречает ведьмочку равнодушно: он её просто ещё не знает. Своим он становится понемногу, посылка за посылкой.
+    growing_up: >-
+      Первый год без родителей: Кики сама ищет жильё, заказчиков и друзей.
+    quiet_joys: >-
+      Пекарня, приморский город и посылки на метле: самые большие беды здесь поправимы.
   hooks:
     everyday_magic: >-
       На метле висит радиоприёмник, сзади ворчит чёрный кот, внизу море и булочная. Заказы принимаются любые, плата — чем не жалко поделиться.
+    special_gift: >-
+      Из всего колдовства Кики умеет только летать. Хватит ли этого в городе, где от ведьм давно отвыкли?
 
 - id: kafka-prevrashchenie
   title: "Превращение"
@@ -34,6 +41,7 @@
   length: short
   main_themes: [loneliness]
   tags: [outsider, quiet_observer, family_home, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, note_death, note_domestic_abuse, note_illness, note_hunger, absurd, literary_puzzle]
+  first_choice_for: [absurd]
   similar: [gogol-nos, kiz-tsvety-dlya-eldzhernona, pelevin-zatvornik-i-shestipalyy, dostoevskiy-prestuplenie-i-nakazanie, shelli-frankenshteyn, oruell-1984]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -56,7 +64,8 @@
   best_age: 15
   length: long
   main_themes: [myths, quest]
-  tags: [joker, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, note_suicide_mention, east_asia, werewolves, monsters, ghosts, team_of_friends]
+  tags: [joker, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, note_suicide_mention, east_asia, werewolves, monsters, ghosts, team_of_friends, epic_fantasy, asian_fantasy, angels_demons, assassins, japan, foxes]
+  first_choice_for: [quest, myths, werewolves, asian_fantasy, east_asia]
   similar: [lim-shest-alyh-zhuravley, cho-zlaya-lisitsa, chzhao-pesn-serebra, tan-doch-lunnoy-bogini, o-devushka-kotoraya-upala-v-more, kagava-zheleznyy-korol, midorikava-tetrad-druzhby-natsume]
   confirmed_by: https://beta.livelib.ru/review/3028921-lisya-ten-dzhuli-kagava
   annotation: >-
@@ -66,6 +75,10 @@
       Голодные духи, ласки с серпами, гигантский скелет на мосту: на каждом повороте дороги ждёт новый ёкай.
     quest: >-
       Наивная лисица, молчаливый убийца и беспутный ронин идут в столицу. Читается как сезон аниме.
+    magic_love: >-
+      Её охраняет убийца демонов, который ищет тот самый свиток и не знает, что рядом с ним лисица.
+    great_evil: >-
+      Кто соберёт свиток, тот загадает желание великому Дракону, и хозяева демонов уже начали охоту.
 
 - id: kagava-zheleznyy-korol
   title: "Железный король"
@@ -79,7 +92,8 @@
   best_age: 14
   length: long
   main_themes: [other_world, magic_love]
-  tags: [protector, outsider, journey, magic_world, set_today, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_violence, note_death, note_bullying, note_sexual_violence, note_abduction, note_frightening, fae, enemies_to_lovers, royal_court, love_triangle]
+  tags: [protector, outsider, journey, magic_world, set_today, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_violence, note_death, note_bullying, note_sexual_violence, note_abduction, note_frightening, fae, enemies_to_lovers, royal_court, love_triangle, doubles, inhuman_love]
+  first_choice_for: [other_world, fae]
   similar: [rodzherson-magiya-vorona, garber-odnazhdy-razbitoe-serdtse, kagava-lisya-ten, mayer-sumerki, gir-rubinovaya-kniga, meyer-besserdechnaya, bardugo-ten-i-kost]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -91,6 +105,8 @@
       Зимний принц честно предупреждает Меган, что убьёт её, если прикажут. Танцевать с ним от этого почему-то не расхотелось.
     quest: >-
       Через дикий лес и владения двух дворов туда, где сама земля отравлена железом: другой дороги к брату у Меган нет.
+    myths: >-
+      Оберон, Титания и Пак существуют на самом деле, и с одним из них Меган давно ездит в школу.
 
 - id: kalaniti-kogda-dykhanie-rastvoryaetsya
   title: "Когда дыхание растворяется в воздухе"
@@ -103,6 +119,7 @@
   length: medium
   main_themes: [big_questions, illness_disability]
   tags: [thinker, big_passion, family_home, real_world, set_today, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_illness, note_death, note_loved_one_death, note_child_death, note_suicide, medicine, cancer, philosophy]
+  first_choice_for: [medicine]
   similar: [marsh-ne-navredi, frankl-skazat-zhizni-da, bobi-skafandr-i-babochka, saks-chelovek-kotoryy-prinyal-zhenu, kavamura-esli-vse-koshki-v-mire-ischeznut]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -112,6 +129,8 @@
       На три месяца, на год и на десять лет у Пола три разных плана, а срока никто не называет. Приходится решать, что важно, без этой подсказки.
     illness_disability: >-
       Врач, ставший пациентом, отказывается считать оставшееся время одним умиранием: он оперирует, пишет и качает на руках дочь.
+    vocation: >-
+      Пол искал смысл в литературе, а потом пошёл за ним в операционную.
   hooks:
     real_work: >-
       От первого занятия в анатомичке до операций на мозге: как учатся профессии, в которой разговор с больным бывает труднее разреза.
@@ -126,7 +145,8 @@
   best_age: 15
   length: medium
   main_themes: [parents_conflict, first_love]
-  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, road_trip, rich_and_poor, father]
+  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, road_trip, rich_and_poor, father, embarrassing_parents, boy_in_love, italy, eccentric_family]
+  first_choice_for: [parents_conflict, embarrassing_parents, boy_in_love]
   similar: [taunsend-adrian-moul, myuray-umnik, bove-korolevishny, grin-mnogochislennye-kateriny, levi-pokhititel-teney, hornbi-moy-malchik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -134,9 +154,15 @@
   retellings:
     parents_conflict: >-
       За своих бывает стыдно до слёз, и любишь их при этом ничуть не меньше. Эмиль везёт оба чувства до самой Венеции.
+    poverty: >-
+      Эмиль готов на многое, лишь бы девочка из богатого дома не увидела его автоприцеп.
   hooks:
     first_love: >-
       Свидание в самом романтичном городе мира. В сопровождении мамы, папы, старшего брата и дома на колёсах.
+    voyage: >-
+      Эмиль мечтал съездить в Венецию один, но с ним отправляется вся семья, причём с прицепом.
+    comic_trouble: >-
+      Трудно произвести впечатление на девушку, когда твои родители решили тебе помочь.
 
 - id: kalmykov-klad-i-drugie-poleznye-iskopaemye
   title: "Клад и другие полезные ископаемые"
@@ -149,6 +175,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [adventurer, joker, investigation, among_friends, real_world, set_today, funny, moderate, boy_lead, niche, treasure, ciphers, russian_history, team_of_friends]
+  first_choice_for: [treasure]
   similar: [ivanov-ustinova-tayna-knyazheskoy-usadby, nestayko-toreadory-iz-vasyukovki, koval-priklyucheniya-vasi-kurolesova, nekrasov-blin-i-zelyonaya-makaka, gusev-operatsiya-bremenskie-muzykanty, tven-priklyucheniya-toma-soyera]
   confirmed_by: library-lists
   annotation: >-
@@ -169,7 +196,8 @@
   best_age: 16
   length: medium
   main_themes: [being_different]
-  tags: [rebel, outsider, animals_nature, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_sexual_content, note_animal_death, note_war, note_mental_illness, literary_puzzle, philosophy, books_writing]
+  tags: [rebel, outsider, animals_nature, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_sexual_content, note_animal_death, note_war, note_mental_illness, literary_puzzle, philosophy, books_writing, hermit]
+  first_choice_for: [literary_puzzle]
   similar: [gorin-tot-samyy-myunkhgauzen, martel-zhizn-pi, garsia-markes-sto-let-odinochestva, butstsati-zagadka-starogo-lesa, toulz-dzhentlmen-v-moskve]
   confirmed_by: https://beta.livelib.ru/review/5393854-baron-na-dereve-italo-kalvino
   annotation: >-
@@ -190,7 +218,8 @@
   best_age: 14
   length: medium
   main_themes: [art_music]
-  tags: [big_passion, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, music]
+  tags: [big_passion, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, music, classical_music]
+  first_choice_for: [music, classical_music]
   similar: [gomperts-neponyatnoe-iskusstvo, dashevskaya-okolo-muzyki, kleon-kradi-kak-khudozhnik, pushkin-motsart-i-saleri]
   confirmed_by: https://gorky.media/reviews/shkolnikam-o-vilochkovoj-zheleze-podrostkovyj-nauchpop-po-versii-prosvetitelya/
   annotation: >-
@@ -210,7 +239,8 @@
   best_age: 14
   length: long
   main_themes: [space]
-  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, aliens, gifted, boarding_school]
+  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, aliens, gifted, boarding_school, alien_invasion, space_opera, combat_academy]
+  first_choice_for: [space, space_opera, combat_academy]
   similar: [sanderson-ustremlyonnaya-v-nebo, lukyanenko-rytsari-soroka-ostrovov, gorkavyy-astrovityanka, khaynlayn-tunnel-v-nebe, deshner-begushchiy-v-labirinte, sakuradzaka-gran-budushchego, gerbert-dyuna, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -257,7 +287,8 @@
   best_age: 14
   length: medium
   main_themes: [intrigue]
-  tags: [thinker, adventurer, investigation, journey, among_friends, real_world, set_today, gripping, ends_well, easy, girl_lead, some_romance, sure_hit, note_persecution, note_loved_one_death, heist, team_of_friends, drawing, father]
+  tags: [thinker, adventurer, investigation, journey, among_friends, real_world, set_today, gripping, ends_well, easy, girl_lead, some_romance, sure_hit, note_persecution, note_loved_one_death, heist, team_of_friends, drawing, father, mafia]
+  first_choice_for: [intrigue, heist]
   similar: [barns-igry-naslednikov, leblan-arsen-lyupen, kolfer-artemis-faul, lokhart-eto-moya-vina, gir-zamok-v-oblakakh, gorovits-gromoboy]
   annotation: >-
     Компания подростков собирается ограбить один из самых охраняемых музеев Лондона, причём не ради денег. Командует пятнадцатилетняя Кэт Бишоп, которая выросла среди воров и совсем недавно пыталась стать обычной школьницей. Если не добыть пять картин, их опасный владелец расправится с её отцом, хотя как раз этой кражи отец не совершал. Пока Кэт колесит по Европе и изучает сигнализацию, у полотен обнаруживается прошлое, и отдавать их хочется всё меньше.
@@ -276,7 +307,8 @@
   best_age: 16
   length: medium
   main_themes: [quiet_joys]
-  tags: [thinker, big_passion, investigation, real_world, set_today, warm, ends_well, easy, man_lead, woman_lead, no_romance, niche, short_stories, note_loved_one_death, note_illness, note_alcohol, east_asia, cooking, cats]
+  tags: [thinker, big_passion, investigation, real_world, set_today, warm, ends_well, easy, man_lead, woman_lead, no_romance, niche, short_stories, note_loved_one_death, note_illness, note_alcohol, east_asia, cooking, japan]
+  first_choice_for: [quiet_joys, cooking]
   similar: [kavaguti-poka-ne-ostyl-kofe, aoyama-vy-naydyote-eto-v-biblioteke, ogava-kantstovary-tsubaki, yagisava-dni-v-knizhnom-morisaki, kim-prachechnaya-stirayushchaya-pechali, khigasino-magazin-chudes-namiya, li-magazin-snov]
   confirmed_by: https://litres.uz/book/hisashi-kashiwai/restoranchik-kamogava-zapiski-s-kuhni-70297315
   annotation: >-
@@ -300,7 +332,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [rebel, new_school_moving, future_science, set_in_future, gripping, warm, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_hunger, note_discrimination, note_corporal_punishment, note_sexual_violence, note_mental_illness, royal_court, love_triangle, rich_and_poor, fame]
+  tags: [rebel, new_school_moving, future_science, set_in_future, gripping, warm, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_hunger, note_discrimination, note_corporal_punishment, note_sexual_violence, note_mental_illness, royal_court, love_triangle, rich_and_poor, fame, trials_tournament, castes]
+  first_choice_for: [royal_court, trials_tournament, love_triangle]
   similar: [aveyard-alaya-koroleva, meyer-zolushka, pirson-potseluy-obmana, oliver-delirium, dzhin-tokio-dolgo-i-schastlivo, gir-rubinovaya-kniga, garber-odnazhdy-razbitoe-serdtse]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -321,7 +354,8 @@
   best_age: 14
   length: medium
   main_themes: [sport]
-  tags: [rebel, big_passion, real_world, last_century, inspiring, ends_well, moderate, girl_lead, man_lead, some_romance, dated, note_illness, soviet_life, failure]
+  tags: [rebel, big_passion, real_world, last_century, inspiring, ends_well, moderate, girl_lead, man_lead, some_romance, dated, note_illness, soviet_life, failure, coach]
+  first_choice_for: [coach]
   similar: [zhvalevskiy-otkrytyy-final, sharapova-neuderzhimaya, kassil-velikoe-protivostoyanie, belov-dvizhenie-vverkh, ivanova-koroleva-gimnastiki]
   confirmed_by: https://fantlab.ru/work811943
   annotation: >-
@@ -365,6 +399,7 @@
   length: long
   main_themes: [art_music]
   tags: [dreamer, quiet_observer, big_passion, hard_times, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, some_romance, dated, note_war, note_loved_one_death, note_death, note_illness, theatre_film, fame, soviet_life, second_world_war]
+  first_choice_for: [theatre_film]
   similar: [ilina-chetvertaya-vysota, brushteyn-doroga-ukhodit-v-dal, kaverin-dva-kapitana, fraerman-dikaya-sobaka-dingo, pashnev-devochka-i-olen]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -388,7 +423,8 @@
   best_age: 14
   length: medium
   main_themes: [magic_school, self_acceptance]
-  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, ordinary_hero, in_shadow, parent_expectations]
+  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, ordinary_hero, in_shadow, parent_expectations, feeling_worthless, magic_companion, magic_system, wizard_apprentice, trials_tournament]
+  first_choice_for: [ordinary_hero]
   similar: [straud-amulet-samarkanda, aberkrombi-polkorolya, blek-zheleznoe-ispytanie, sanderson-pepel-i-stal, sobol-dariteli-dar-ognya, le-guin-volshebnik-zemnomorya]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -432,7 +468,8 @@
   best_age: 11
   length: medium
   main_themes: [war]
-  tags: [adventurer, rebel, hard_times, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_war, note_loved_one_death, note_death, note_child_death, note_hunger, note_abduction, note_violence, second_world_war, spies]
+  tags: [adventurer, rebel, hard_times, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_war, note_loved_one_death, note_death, note_child_death, note_hunger, note_abduction, note_violence, second_world_war, spies, wartime_childhood, front_line]
+  first_choice_for: [second_world_war, wartime_childhood]
   similar: [ilina-chetvertaya-vysota, pikul-malchiki-s-bantikami, matveev-zelenye-tsepochki, bogomolov-ivan, likhanov-poslednie-kholoda, orlev-ostrov-na-ptichey-ulitse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -454,7 +491,8 @@
   best_age: 16
   length: long
   main_themes: [space, robots]
-  tags: [rebel, thinker, journey, hard_times, future_science, set_in_future, gripping, scary, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_war, note_frightening, note_illness, note_suicide, note_alcohol, hackers, disaster, zombies]
+  tags: [rebel, thinker, journey, hard_times, future_science, set_in_future, gripping, scary, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_war, note_frightening, note_illness, note_suicide, note_alcohol, hackers, disaster, zombies, space_opera, breakup]
+  first_choice_for: [space, space_opera]
   similar: [sanderson-ustremlyonnaya-v-nebo, uells-otkaz-vseh-sistem, yansi-pyataya-volna, sakuradzaka-gran-budushchego, ness-postup-haosa, veyer-proekt-ave-mariya, meyer-zolushka]
   confirmed_by: https://dzen.ru/a/ZMp6LClvySAN1FLm
   annotation: >-
@@ -464,6 +502,8 @@
       Шестьсот страниц пролетают за два вечера: строчки здесь закручиваются вслед за истребителями, а брань вымарана цензором.
     robots: >-
       Корабельный разум искренне хочет всех спасти. Именно поэтому его стоит бояться.
+    thriller: >-
+      Сзади вражеский крейсер, на борту вирус, а корабельный разум начал принимать решения сам.
 
 - id: kaufman-vverkh-po-lestnitse
   title: "Вверх по лестнице, ведущей вниз"
@@ -475,6 +515,7 @@
   length: medium
   main_themes: [teachers, real_work]
   tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, satire, unrequited_love]
+  first_choice_for: [teachers]
   similar: [polonskiy-dozhivem-do-ponedelnika, kuznetsova-pervaya-rabota, uebster-dlinnonogiy-dyadyushka, bulgakov-zapiski-yunogo-vracha, tendryakov-noch-posle-vypuska, smit-derevo-rastyot-v-brukline]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -499,7 +540,8 @@
   best_age: 16
   length: medium
   main_themes: [grief, time_travel]
-  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, east_asia, cooking, sibling_loss, dementia, magical_realism]
+  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, east_asia, cooking, sibling_loss, dementia, magical_realism, guilt_after_loss, magic_shop, into_the_past, japan]
+  first_choice_for: [guilt_after_loss, time_travel, magic_shop, east_asia]
   similar: [khigasino-magazin-chudes-namiya, kavamura-esli-vse-koshki-v-mire-ischeznut, kasivay-restoranchik-kamogava, li-magazin-snov, aoyama-vy-naydyote-eto-v-biblioteke, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: http://vladlib.ru/n04_04_22_6/
   annotation: >-
@@ -510,6 +552,8 @@
   hooks:
     time_travel: >-
       Машина времени размером с чашку, и нужное место почти всегда занято призраком дамы с книгой.
+    everyday_magic: >-
+      Чудо здесь подают в чашке, и длится оно ровно до тех пор, пока кофе не остынет.
 
 - id: kavahara-sword-art-online
   title: "Sword Art Online. Айнкрад"
@@ -524,6 +568,7 @@
   length: medium
   main_themes: [games, deadly_game]
   tags: [outsider, protector, on_their_own, future_science, magic_world, set_in_future, gripping, moving, ends_bittersweet, easy, boy_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_abduction, note_sexual_content, inside_game, east_asia]
+  first_choice_for: [deadly_game, inside_game, games]
   similar: [chhugon-podnyatie-urovnya-v-odinochku, klayn-pervomu-igroku-prigotovitsya, mahanenko-put-shamana, lyu-warcross, deshner-smertonosnaya-igra, sakuradzaka-gran-budushchego]
   annotation: >-
     Десять тысяч человек входят в новую игру с полным погружением и обнаруживают, что кнопки выхода нет. Среди них подросток Кирито. Создатель объявляет правила: свободу даст только победа на сотом этаже летающей крепости, а смерть персонажа убьёт и игрока. Два года спустя пройдено три четверти пути. Кирито сражается в одиночку, потому что однажды уже не уберёг товарищей, но лучшая фехтовальщица сильнейшей гильдии Асуна решает, что с этим пора кончать.
@@ -545,7 +590,8 @@
   best_age: 16
   length: short
   main_themes: [big_questions]
-  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, cats, east_asia, philosophy, parent_loss, father]
+  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, cats, east_asia, philosophy, parent_loss, father, death_anxiety, dark_bargain]
+  first_choice_for: [dark_bargain, big_questions]
   similar: [arikava-khroniki-stranstvuyushchego-kota, kavaguti-poka-ne-ostyl-kofe, sumino-khochu-sest-tvoyu-podzheludochnuyu, khigasino-magazin-chudes-namiya, sinkay-ona-i-eyo-kot, shmitt-oskar-i-rozovaya-dama]
   confirmed_by: https://dzen.ru/a/ZuhmmCmG5CC_x-OE
   annotation: >-
@@ -555,6 +601,9 @@
       Сколько всего можно вычеркнуть из мира, чтобы в нём ещё хотелось прожить лишний день?
     grief: >-
       После маминой смерти он перестал разговаривать с отцом. Понадобилась целая неделя чудес, чтобы разглядеть: отец горевал тоже, по-своему.
+  hooks:
+    temptation: >-
+      Один лишний день жизни за одну вещь, которая исчезнет из мира. Телефоны, кино, часы — а дальше?
 
 - id: kaverin-dva-kapitana
   title: "Два капитана"
@@ -566,7 +615,8 @@
   best_age: 14
   length: long
   main_themes: [unsolved_mystery, vocation]
-  tags: [adventurer, dreamer, investigation, past_era, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_war, note_hunger, note_illness, note_domestic_abuse, aviation, polar, soviet_life, second_world_war, leningrad_siege]
+  tags: [adventurer, dreamer, investigation, past_era, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_war, note_hunger, note_illness, note_domestic_abuse, aviation, polar, soviet_life, second_world_war, leningrad_siege, missing_person, expedition]
+  first_choice_for: [aviation, polar]
   similar: [fombel-vango, rybakov-kortik, dyuma-graf-monte-kristo, polevoy-povest-o-nastoyashchem-cheloveke, rudashevskiy-solongo, lansing-liderstvo-vo-ldakh, kuvaev-territoriya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -576,9 +626,13 @@
       Детскую клятву Саня подкрепляет каждый день: зарядкой, учебниками, очередным рапортом с просьбой отправить его на Север.
     first_love: >-
       Саню и дочь пропавшего капитана разводят клевета, расстояния и война. Держатся они на том, что каждый верит в дело другого.
+    war: >-
+      Саня воюет в морской авиации, а та, кого он любит, остаётся в блокадном Ленинграде.
   hooks:
     unsolved_mystery: >-
       Экспедиция пропала во льдах, а единственная улика — размокшее письмо, которое Саня в детстве выучил наизусть. Кто поверит мальчишке?
+    voyage: >-
+      След пропавшей шхуны ведёт в Арктику, и Саня становится полярным лётчиком, чтобы пройти по нему.
 
 - id: kazakov-arktur-gonchiy-pes
   title: "Арктур — гончий пёс"
@@ -589,7 +643,7 @@
   best_age: 13
   length: short
   main_themes: [animal_friend]
-  tags: [outsider, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, niche, classic, short_stories, note_animal_death, note_animal_cruelty, dogs, wilderness, blind_deaf, pet_loss]
+  tags: [outsider, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, niche, classic, short_stories, note_animal_death, note_animal_cruelty, dogs, wilderness, blind_deaf, pet_loss, stray_animals]
   similar: [troepolskiy-belyy-bim, metter-mukhtar, sergienko-do-svidaniya-ovrag, london-belyy-klyk, rudashevskiy-zdravstvuy-brat-moy-bzou]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -609,11 +663,15 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, short_stories]
+  tags: [joker, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, short_stories, sisters]
+  first_choice_for: [siblings, sisters]
   similar: [rassel-mne-ne-pozaviduesh, gryontvedt-privet-eto-ya, hirsh-zabytye-legendy, kinni-dnevnik-slabaka, bell-superuho, abgaryan-manyunya]
   confirmed_by: https://dzen.ru/a/Z2R5Ke47CwzVuc2t
   annotation: >-
     Венди уже подросток, и ей хочется, чтобы никто не трогал её косметику и личный дневник. У младшей сестры Марин ровно противоположные планы. Она подслушивает, увязывается следом, играет металл на флейте и начинает вопить ещё до того, как шампунь попал в глаза. Каждая страница этого французского комикса — отдельный случай из жизни двух девочек, которые по десять раз на дню ссорятся навсегда и не могут друг без друга.
+  retellings:
+    family_warmth: >-
+      Венди и Марин воюют с утра до вечера и совершенно не могут друг без друга.
   hooks:
     siblings: >-
       Где спрятать дневник, если младшая сестра считает его поиски делом своей жизни?
@@ -632,7 +690,8 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, royal_court, romantic_comedy, grandparents, girls_friendship, fame]
+  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity, feeling_ugly]
+  first_choice_for: [royal_court, romantic_comedy, diary_form]
   similar: [smeyl-devushka-gik, dzhin-tokio-dolgo-i-schastlivo, kebot-kumir-i-poklonnitsy, sagg-devushka-online, uilson-devchonki-i-lyubov, kass-otbor, han-vsem-parnyam]
   confirmed_by: https://beta.livelib.ru/review/806034-dnevniki-printsessy-meg-kebot
   annotation: >-
@@ -642,6 +701,8 @@
       Наследницу престола стригут, наряжают и учат сидеть, а она не умеет возражать. Осанка появляется вместе с первым твёрдым отказом.
     first_love: >-
       Первый красавец школы замечает принцессу ровно тогда, когда о ней пишут газеты. А ведь кое-кто был рад ей и без титула.
+    appearance: >-
+      Слишком высокая, с огромными ступнями и непослушными волосами: какая из неё принцесса?
   hooks:
     comic_trouble: >-
       По алгебре двойка, мама встречается с учителем алгебры, а папа сообщает, что дочери положен трон. Трудно сказать, какая новость хуже.
@@ -656,7 +717,8 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble, first_love]
-  tags: [protector, school_life, among_friends, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, niche, note_bullying, note_dieting, fame, romantic_comedy, theatre_film, girls_friendship]
+  tags: [protector, school_life, among_friends, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, niche, note_bullying, note_dieting, fame, romantic_comedy, theatre_film, girls_friendship, people_pleasing, celebrity_romance]
+  first_choice_for: [fame]
   similar: [smit-na-chto-pohozhe-schaste, kebot-dnevniki-printsessy, smeyl-devushka-gik, sagg-devushka-online, uest-stan-moim-parnem, o-xoxo-tseluyu-obnimayu]
   confirmed_by: https://readly.ru/book/65387
   annotation: >-
@@ -681,7 +743,8 @@
   best_age: 13
   length: medium
   main_themes: [illness_disability, teachers]
-  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, books_writing]
+  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, books_writing, supportive_adult]
+  first_choice_for: [blind_deaf]
   similar: [marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, yusufzay-ya-malala, bobi-skafandr-i-babochka]
   confirmed_by: https://books.yandex.kz/books/K24DskRd
   annotation: >-
@@ -703,7 +766,8 @@
   best_age: 12
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, biology, grandparents, girls_rights, parent_expectations]
+  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, biology, grandparents, girls_rights, parent_expectations, large_family, tomboy, women_in_science]
+  first_choice_for: [grandparents, parent_expectations, girls_rights, vocation, science, biology, women_in_science]
   similar: [myuray-miss-cheriti, darrell-moya-semya-i-drugie-zveri, montgomeri-anya-iz-zelyonykh-mezoninov, keri-molli-imeet-pravo, brushteyn-doroga-ukhodit-v-dal, bendzhamin-doklad-o-meduzah, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://papmambook.ru/articles/3558
   annotation: >-
@@ -717,6 +781,8 @@
       Девочке положены спицы и поваренная книга — так считают все вокруг. Дед называет ей имена женщин-учёных, и выясняется, что обычай ещё не закон природы.
     parents_conflict: >-
       Мама желает Кэлпурнии счастья, только знает лишь один его фасон. Выдержать это помогает хотя бы один взрослый, которому интересно, чего хочешь ты.
+    family_warmth: >-
+      Грозный дед, которого внуки обходят стороной, становится Кэлпурнии самым близким человеком.
 
 - id: kemeron-put-domoy
   title: "Путь домой"
@@ -728,7 +794,8 @@
   best_age: 13
   length: medium
   main_themes: [animal_heroes, animal_friend]
-  tags: [protector, animals_nature, journey, real_world, set_today, moving, gripping, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_death, note_hunger, note_mental_illness, note_alcohol, dogs, wild_animals, mountains]
+  tags: [protector, animals_nature, journey, real_world, set_today, moving, gripping, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_death, note_hunger, note_mental_illness, note_alcohol, dogs, wild_animals, mountains, stray_animals]
+  first_choice_for: [animal_heroes, dogs]
   similar: [troepolskiy-belyy-bim, pennipaker-paks, london-belyy-klyk, arikava-khroniki-stranstvuyushchego-kota, morpurgo-boevoy-kon, samarskiy-raduga-dlya-druga]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -752,7 +819,8 @@
   best_age: 13
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, dogs, pet_loss]
+  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, dogs, pet_loss, working_dogs]
+  first_choice_for: [pet_loss, animal_friend, dogs]
   similar: [arikava-khroniki-stranstvuyushchego-kota, troepolskiy-belyy-bim, bouen-kot-po-imeni-bob, samarskiy-raduga-dlya-druga, grogen-marli-i-my, stayn-iskusstvo-bega-pod-dozhdyom, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -777,6 +845,7 @@
   length: medium
   main_themes: [prejudice]
   tags: [rebel, joker, past_era, school_life, family_home, real_world, long_ago, funny, inspiring, ends_well, easy, girl_lead, no_romance, niche, diary_form, note_discrimination, girls_rights, girls_friendship]
+  first_choice_for: [prejudice, girls_rights]
   similar: [kelli-evolyutsiya-kelpurnii, myuray-miss-cheriti, springer-enola-holms, brushteyn-doroga-ukhodit-v-dal, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, lokhart-eto-moya-vina]
   confirmed_by: https://dzen.ru/a/ZEeZeRAUQnuv4Dlt
   annotation: >-
@@ -784,6 +853,8 @@
   retellings:
     prejudice: >-
       Брату — лучший кусок, Молли — штопка его носков. Так было всегда, объясняют ей, и она идёт искать мел, чтобы возразить прямо на тротуаре.
+    fear_courage: >-
+      Сочувствовать суфражисткам легко. Молли решается на большее, хотя попасться очень страшно.
 
 - id: kerr-rozovyy-krolik
   title: "Как Гитлер украл розового кролика"
@@ -795,7 +866,8 @@
   best_age: 11
   length: medium
   main_themes: [emigration]
-  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, refugees, father]
+  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, refugees, father, language_barrier]
+  first_choice_for: [refugees, language_barrier]
   similar: [tor-ostrov-v-more, bredli-voyna-kotoraya-spasla, gromova-sakharnyy-rebenok, nyostlinger-leti-mayskiy-zhuk, rayan-eho, biye-voyna-katrin]
   confirmed_by: https://mybookland.ru/dzhudit-kerr-kak-gitler-ukral-rozovogo-krolika-2/
   annotation: >-
@@ -807,6 +879,10 @@
       У семьи Анны отбирают дом, вещи и страну за то, что папа писал правду. Но пока все четверо вместе, главного у них отнять не удалось.
     poverty: >-
       Мама, привыкшая к роялю и прислуге, учится штопать и считать монеты. Жить становится теснее и труднее, однако праздники и шутки переезжают вместе с семьёй.
+    new_kid: >-
+      Сначала швейцарская школа, потом французская, и каждый раз Анна начинает с нуля.
+    family_warmth: >-
+      Страны и языки меняются, а Анне ничего не страшно, пока вся семья вместе.
 
 - id: kervud-brodyagi-severa
   title: "Бродяги Севера"
@@ -843,7 +919,8 @@
   best_age: 11
   length: medium
   main_themes: [special_gift]
-  tags: [outsider, adventurer, family_home, magic_nearby, set_today, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, note_bullying, sea, father, girls_friendship]
+  tags: [outsider, adventurer, family_home, magic_nearby, set_today, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, note_bullying, sea, father, girls_friendship, mermaids]
+  first_choice_for: [mermaids]
   similar: [skhap-lampyoshka, brandis-prevrashchenie-karaga, mikheeva-deti-delfinov, teylor-zlomandr, messendzher-lunnyy-zhavoronok, dyorst-devochka-kotoraya-ne-videla-snov]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -886,7 +963,8 @@
   best_age: 11
   length: short
   main_themes: [poverty]
-  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, rich_and_poor, mother]
+  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, rich_and_poor, mother, parent_illness, parental_neglect, boy_girl_friendship]
+  first_choice_for: [rich_and_poor]
   similar: [kestner-emil-i-syshchiki, pittsorno-poslushay-moyo-serdtse, shtaynkhyofel-riko-oskar, lindgren-rasmus-brodyaga, parr-vafelnoe-serdtse, oseeva-dinka]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
@@ -909,7 +987,8 @@
   best_age: 11
   length: medium
   main_themes: [teachers, friendship]
-  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, boarding_school, winter_holidays, team_of_friends, theatre_film]
+  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, boarding_school, winter_holidays, team_of_friends, theatre_film, homesickness]
+  first_choice_for: [team_of_friends, winter_holidays]
   similar: [kestner-emil-i-syshchiki, molnar-malchishki-s-ulitsy-pala, buye-vsyo-iz-za-mistera-terrapta, zheleznikov-zhizn-i-priklyucheniya-chudaka, krapivin-malchik-so-shpagoy, belykh-respublika-shkid]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
@@ -935,7 +1014,8 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [adventurer, quiet_observer, family_home, summer_holidays, real_world, last_century, warm, funny, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_illness, twins, camp]
+  tags: [adventurer, quiet_observer, family_home, summer_holidays, real_world, last_century, warm, funny, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_illness, twins, camp, between_parents, doubles]
+  first_choice_for: [twins]
   similar: [kestner-knopka-i-anton, berdsell-penderviki, voltts-moya-udivitelnaya-nedelya-s-tess, dal-matilda, uilson-saharnaya-vata, tven-prints-i-nishchiy]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
@@ -945,6 +1025,8 @@
       Сперва Луиза готова возненавидеть девочку, посмевшую ходить с её лицом. К концу смены их уже не разлучить и не различить.
     divorce: >-
       Родители поделили дочек, ни о чём их не спросив. Луиза и Лотта в этом разрыве не виноваты и твёрдо стоят на своём праве любить и маму, и папу.
+    family_warmth: >-
+      Луиза наконец узнаёт, каково это — иметь маму, а Лотта знакомится с собственным папой.
   hooks:
     comic_trouble: >-
       Домой из лагеря вернулась не та дочка. Одна вдруг разучилась готовить, другая разлюбила омлет, а подвох чует только собака.
@@ -960,7 +1042,8 @@
   best_age: 16
   length: medium
   main_themes: [self_acceptance]
-  tags: [quiet_observer, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_discrimination, note_suicide_mention, note_death, shyness, mind]
+  tags: [quiet_observer, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_discrimination, note_suicide_mention, note_death, shyness, mind, stage_fright]
+  first_choice_for: [shyness, mind]
   similar: [tang-byt-introvertom, primachenko-k-sebe-nezhno, duek-gibkoe-soznanie, hansen-pochemu-mne-ploho, robinson-prizvanie, finkel-ya-em-tishinu-lozhkami]
   confirmed_by: https://beta.livelib.ru/review/501957-introverty-kak-ispolzovat-osobennosti-svoego-haraktera-syuzan-kejn
   annotation: >-
@@ -981,7 +1064,8 @@
   best_age: 17
   length: medium
   main_themes: [against_the_system]
-  tags: [outsider, rebel, future_science, set_in_future, thoughtful, dark, ends_tragically, moderate, man_lead, some_romance, sure_hit, classic, note_suicide, note_self_harm, note_drugs, note_sexual_content, note_loved_one_death, note_death, note_discrimination, note_violence, note_alcohol, satire, philosophy, biology]
+  tags: [outsider, rebel, future_science, set_in_future, thoughtful, dark, ends_tragically, moderate, man_lead, some_romance, sure_hit, classic, note_suicide, note_self_harm, note_drugs, note_sexual_content, note_loved_one_death, note_death, note_discrimination, note_violence, note_alcohol, satire, philosophy, biology, castes, mind_control, human_experiments]
+  first_choice_for: [castes]
   similar: [oruell-1984, zamyatin-my, bredberi-451-gradus-po-farengeytu, isiguro-ne-otpuskay-menya, dik-mechtayut-li-androidy, shusterman-zhnets]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1001,7 +1085,8 @@
   best_age: 11
   length: medium
   main_themes: [prejudice, new_kid]
-  tags: [outsider, rebel, new_school_moving, school_life, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_bullying, ethnic_roots]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_bullying, ethnic_roots, ethnic_hostility]
+  first_choice_for: [ethnic_hostility]
   similar: [pittsorno-poslushay-moyo-serdtse, hant-mir-glazami-elli, rannamaa-kadri, sashar-ya-ne-veryu-v-monstrov, zheleznikov-chuchelo]
   confirmed_by: https://www.livelib.ru/book/1000506835-na-poslednej-parte-mariya-halashi
   annotation: >-
@@ -1024,6 +1109,7 @@
   length: medium
   main_themes: [grief, orphan_adoption]
   tags: [rebel, dreamer, family_home, investigation, real_world, set_today, moving, funny, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, diary_form, note_loved_one_death, note_bullying, parent_loss, foster_family, father, anger]
+  first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, anger]
   similar: [pitcher-moya-sestra, ness-golos-monstra, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, shmitt-oskar-i-rozovaya-dama, shmidt-poka-normalno]
   confirmed_by: https://www.slib.ru/resursy/lichnoe-mnenie/373-tipa-ya-dnevnik-superkrutogo-voina
   annotation: >-
@@ -1046,7 +1132,8 @@
   best_age: 16
   length: long
   main_themes: [war]
-  tags: [rebel, protector, hard_times, family_home, real_world, last_century, moving, gripping, inspiring, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_sexual_content, note_persecution, note_hunger, note_illness, note_neglect, note_alcohol, note_discrimination, second_world_war, holocaust, spies, warrior_girl, father]
+  tags: [rebel, protector, hard_times, family_home, real_world, last_century, moving, gripping, inspiring, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_sexual_content, note_persecution, note_hunger, note_illness, note_neglect, note_alcohol, note_discrimination, second_world_war, holocaust, spies, warrior_girl, father, sisters, france, partisans]
+  first_choice_for: [partisans]
   similar: [dorr-ves-nevidimyy-nam-svet, zusak-knizhnyy-vor, vasilev-a-zori-zdes-tikhie, yakhina-zuleykha-otkryvaet-glaza, dronfild-malchik-kotoryy-poshel-v-osventsim, mitchell-unesennye-vetrom, moyes-daruyushchiy-zvezdy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1068,7 +1155,8 @@
   best_age: 15
   length: medium
   main_themes: [online_life]
-  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, mind, addiction]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, mind, addiction, phone_overuse]
+  first_choice_for: [addiction, phone_overuse, mind]
   similar: [hansen-pochemu-mne-ploho, oakli-dumay-kak-matematik, foer-eynshteyn-gulyaet-po-lune, kovi-7-navykov-tineydzherov, duek-gibkoe-soznanie, chiarrochi-podruzhis-s-soboy]
   annotation: >-
     Шведский психиатр Андерс Хансен заметил, что сам не может дочитать страницу, не потянувшись к телефону, и решил разобраться. Наш мозг, объясняет он, приспособлен к жизни охотников, которым было выгодно отвлекаться на всё новое, и создатели приложений этим пользуются. Короткие главы рассказывают, что известно о влиянии экрана на внимание, сон, настроение и учёбу и почему помогает движение. В конце собраны простые советы.
@@ -1112,6 +1200,7 @@
   length: medium
   main_themes: [time_travel]
   tags: [thinker, future_science, last_century, set_in_future, warm, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_alcohol, note_drugs, cats, inventions]
+  first_choice_for: [time_travel, inventions]
   similar: [azimov-konets-vechnosti, saymak-zapovednik-goblinov, shekli-bilet-na-planetu-tranay, veyer-proekt-ave-mariya, khaynlayn-grazhdanin-galaktiki, teylor-my-legion-my-bob, krauch-tyomnaya-materiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1134,7 +1223,8 @@
   best_age: 12
   length: medium
   main_themes: [space]
-  tags: [thinker, adventurer, journey, future_science, set_in_future, gripping, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, note_abduction, note_death, note_illness, aliens, inventions, maths_physics]
+  tags: [thinker, adventurer, journey, future_science, set_in_future, gripping, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, note_abduction, note_death, note_illness, aliens, inventions, maths_physics, kidnapping, mars_moon]
+  first_choice_for: [space, aliens]
   similar: [khaynlayn-astronavt-dzhons, kottrell-boys-prosto-kosmos, lukyanenko-tantsy-na-snegu, gorkavyy-astrovityanka, bulychev-sto-let-tomu-vpered, lengl-izlom-vremeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1155,7 +1245,8 @@
   best_age: 14
   length: medium
   main_themes: [space]
-  tags: [outsider, rebel, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, note_persecution, note_loved_one_death, note_death, note_suicide, note_abduction, note_violence, foster_family, spies, business]
+  tags: [outsider, rebel, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, note_persecution, note_loved_one_death, note_death, note_suicide, note_abduction, note_violence, foster_family, spies, business, space_opera, slavery]
+  first_choice_for: [slavery]
   similar: [khaynlayn-astronavt-dzhons, lukyanenko-tantsy-na-snegu, kard-igra-endera, azimov-akademiya, gorkavyy-astrovityanka, strugatskie-obitaemyy-ostrov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1178,7 +1269,8 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, protector, on_their_own, animals_nature, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_animal_death, note_violence, desert_island, wilderness, team_of_friends]
+  tags: [adventurer, protector, on_their_own, animals_nature, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_animal_death, note_violence, desert_island, wilderness, team_of_friends, alien_planet]
+  first_choice_for: [alien_planet, survival]
   similar: [bulychev-poselok, deshner-begushchiy-v-labirinte, lukyanenko-rytsari-soroka-ostrovov, golding-povelitel-mukh, khaynlayn-grazhdanin-galaktiki, veyer-marsianin, vern-tainstvennyy-ostrov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1226,7 +1318,8 @@
   best_age: 15
   length: medium
   main_themes: [real_work, vocation]
-  tags: [dreamer, thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_death, aviation]
+  tags: [dreamer, thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_death, aviation, astronauts]
+  first_choice_for: [vocation, real_work, aviation, astronauts]
   similar: [massimino-astronavt, veyer-marsianin, ryazanskiy-mozhno-li-zabit-gvozd, grills-gryaz-pot-i-slezy, feynman-vy-konechno-shutite, sent-ekzyuperi-planeta-lyudey]
   confirmed_by: https://vlast.kz/kz/library/13830-rukovodstvo-astronavta-po-zizni-na-zemle.html
   annotation: >-
@@ -1278,6 +1371,7 @@
   length: long
   main_themes: [real_work, animal_friend]
   tags: [protector, big_passion, animals_nature, real_world, last_century, warm, funny, moving, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, short_stories, note_animal_death, note_alcohol, note_illness, note_death, vets_zoos, village, dogs, horses]
+  first_choice_for: [real_work, animal_friend, vets_zoos]
   similar: [darrell-moya-semya-i-drugie-zveri, mouet-ne-krichi-volki, grogen-marli-i-my, bulgakov-zapiski-yunogo-vracha, bouen-kot-po-imeni-bob, montgomeri-dusha-osminoga, vostokov-brat-yunnat]
   confirmed_by: https://beta.livelib.ru/review/296577-o-vseh-sozdaniyah-bolshih-i-malyh-dzhejms-herriot
   annotation: >-
@@ -1285,11 +1379,15 @@
   retellings:
     animal_friend: >-
       Пациент не скажет, где болит, поэтому Хэрриот учится смотреть: и на зверя, и на хозяина, у которого, бывает, никого больше нет.
+    vocation: >-
+      Ночной вызов, ледяной хлев, живой телёнок — и Хэрриот снова понимает, зачем выбрал эту работу.
   hooks:
     real_work: >-
       В учебнике ветеринар принимает телёнка в белоснежном халате. В жизни он лежит без рубашки на булыжном полу, и на спину ему падает снег.
     quiet_joys: >-
       Остановить дребезжащую машину на холме между двумя вызовами, сесть в траву и удивиться, что за такую жизнь ещё и платят.
+    comic_trouble: >-
+      Пациенты лягаются, фермеры дают советы, а начальник забывает собственные распоряжения.
 
 - id: kheyer-velikolepnaya-sofi
   title: "Великолепная Софи"
@@ -1302,6 +1400,7 @@
   length: medium
   main_themes: [first_love, comic_trouble]
   tags: [rebel, joker, family_home, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_illness, note_discrimination, balls_manors, romantic_comedy, enemies_to_lovers]
+  first_choice_for: [balls_manors]
   similar: [ostin-emma, montgomeri-goluboy-zamok, vudkhaus-polozhites-na-psmita, uebster-dlinnonogiy-dyadyushka, smit-ya-zakhvatyvayu-zamok]
   confirmed_by: https://beta.livelib.ru/review/4792498-velikolepnaya-sofi-dzhordzhett-hejer
   annotation: >-
@@ -1323,7 +1422,8 @@
   best_age: 14
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, classic, note_animal_death, sea, team_of_friends]
+  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, classic, note_animal_death, sea, team_of_friends, sea_animals, expedition]
+  first_choice_for: [voyage, sea, expedition]
   similar: [bombar-za-bortom-po-svoey-vole, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, sanin-novichok-v-antarktide, darrell-peregruzhennyy-kovcheg, arsenev-dersu-uzala]
   confirmed_by: https://beta.livelib.ru/work/1002272938/reviews-puteshestvie-na-kontiki-tur-hejerdal
   annotation: >-
@@ -1349,6 +1449,7 @@
   length: short
   main_themes: [thriller]
   tags: [protector, journey, real_world, last_century, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, note_illness, aviation, disaster, ordinary_hero]
+  first_choice_for: [aviation, disaster]
   similar: [klark-lunnaya-pyl, oldridzh-posledniy-dyuym, sanin-semdesyat-dva-gradusa, veyer-marsianin, garsia-markes-rasskaz-cheloveka-za-bortom, krakauer-v-razrezhennom-vozdukhe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1359,6 +1460,8 @@
   hooks:
     thriller: >-
       Стюардесса идёт по салону и с улыбкой спрашивает, не умеет ли кто-нибудь водить самолёт. Просто так, помочь с радио.
+    survival: >-
+      За штурвал садится пассажир, который много лет не летал, а сажать лайнер его учат по радио.
 
 - id: khigasino-magazin-chudes-namiya
   title: "Магазин чудес «Намия»"
@@ -1370,7 +1473,8 @@
   best_age: 16
   length: medium
   main_themes: [everyday_magic, vocation]
-  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, east_asia, magical_realism, orphanage, music]
+  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, east_asia, magical_realism, orphanage, music, magic_shop, japan]
+  first_choice_for: [everyday_magic, magic_shop, magical_realism]
   similar: [kavaguti-poka-ne-ostyl-kofe, aoyama-vy-naydyote-eto-v-biblioteke, li-magazin-snov, kim-prachechnaya-stirayushchaya-pechali, tsudzimura-odinokiy-zamok, kavamura-esli-vse-koshki-v-mire-ischeznut, zusak-ya-poslannik]
   confirmed_by: https://mybook.ru/author/kejgo-higasino/magazin-chudes-namiya
   annotation: >-
@@ -1381,6 +1485,8 @@
   hooks:
     everyday_magic: >-
       Опусти ответ в ящик для молока, и через секунду его прочтут тридцать с лишним лет назад.
+    time_travel: >-
+      Письма падают в щель из прошлого, и ответ, написанный этой ночью, прочтут тридцать с лишним лет назад.
 
 - id: khoking-kratkie-otvety
   title: "Краткие ответы на большие вопросы"
@@ -1392,7 +1498,8 @@
   best_age: 15
   length: medium
   main_themes: [science, big_questions]
-  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, note_illness, note_death, maths_physics, philosophy, aliens]
+  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, note_illness, note_death, maths_physics, philosophy, aliens, astronomy]
+  first_choice_for: [science, maths_physics, astronomy]
   similar: [manro-a-chto-esli, feynman-vy-konechno-shutite, khedfild-rukovodstvo-astronavta, veyer-proekt-ave-mariya, kin-ischezayushchaya-lozhka, chan-istoriya-tvoey-zhizni]
   confirmed_by: https://www.ogbmagnitka.ru/item/4046-khoking-stiven-kratkie-otvety-na-bolshie-voprosy.html
   annotation: >-
@@ -1416,7 +1523,8 @@
   best_age: 12
   length: short
   main_themes: [animal_heroes]
-  tags: [outsider, protector, animals_nature, magic_nearby, timeless, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_animal_cruelty, mother, foster_family, east_asia, wild_animals]
+  tags: [outsider, protector, animals_nature, magic_nearby, timeless, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_animal_cruelty, mother, foster_family, east_asia, wild_animals, birds]
+  first_choice_for: [birds]
   similar: [braun-dikiy-robot, dikamillo-krolik-edvard, epplgeyt-ayvan, bakh-chayka-dzhonatan-livingston, pennak-glaz-volka, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: http://world.kbs.co.kr/service/contents_view.htm?lang=r&menu_cate=culture&id=&board_seq=363934
   annotation: >-
@@ -1460,7 +1568,8 @@
   best_age: 14
   length: medium
   main_themes: [bullying, appearance]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame, bullying_witness]
+  first_choice_for: [bullying, appearance, weight, bullying_witness]
   similar: [bove-korolevishny, spinelli-stargerl, draanen-privet-dzhuli, voltts-alyaska, ryuter-serdtse-na-brayle, niven-s-chistogo-lista]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/14443-shtefani-khjofler-tanets-glubokovodnoj-meduzy
   annotation: >-
@@ -1472,6 +1581,8 @@
       Худеть, чтобы его заметили и оценили, Нико не придётся. Остроумным, смелым и нужным он оказывается в том теле, какое есть.
     peer_pressure: >-
       Первая красавица рискует местом среди популярных. Заодно выяснится, много ли стоила компания, из которой исключают за один танец.
+    friendship: >-
+      Красавица и мальчик, над которым смеётся класс, остаются без зрителей и впервые толком разговаривают.
 
 - id: kidd-taynaya-zhizn-pchel
   title: "Тайная жизнь пчёл"
@@ -1482,7 +1593,7 @@
   best_age: 16
   length: long
   main_themes: [unsafe_home, family_secret]
-  tags: [dreamer, outsider, new_school_moving, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, sure_hit, note_suicide, note_loved_one_death, note_child_death, note_domestic_abuse, note_corporal_punishment, note_discrimination, note_violence, note_mental_illness, note_neglect, mother, parent_loss, runaway, faith, foster_family]
+  tags: [dreamer, outsider, new_school_moving, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, sure_hit, note_suicide, note_loved_one_death, note_child_death, note_domestic_abuse, note_corporal_punishment, note_discrimination, note_violence, note_mental_illness, note_neglect, mother, parent_loss, runaway, faith, foster_family, abusive_parent, ethnic_hostility, guilt_after_loss]
   similar: [li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, moyes-daruyushchiy-zvezdy, hayd-ne-otpuskay-menya-nikogda, dessen-zamok-i-klyuch, uolls-zamok-iz-stekla]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1507,7 +1618,7 @@
   best_age: 15
   length: medium
   main_themes: [low_mood, loneliness]
-  tags: [quiet_observer, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, boy_lead, niche, note_neglect, note_mental_illness, mother, father, music]
+  tags: [quiet_observer, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, boy_lead, niche, note_neglect, note_mental_illness, mother, father, music, social_withdrawal, exhaustion]
   similar: [laestadius-desyat-minut-vtorogo, pitcher-moya-sestra, selindzher-nad-propastyu-vo-rzhi, dotsuk-golos, son-mindal]
   confirmed_by: https://www.svetlovka.ru/books/reviews/podrostkam-nikto-ne-spit-katariny-kieri/
   annotation: >-
@@ -1530,7 +1641,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness]
-  tags: [among_friends, real_world, set_today, warm, moving, ends_well, easy, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_illness, note_mental_illness, note_alcohol, note_bullying, note_violence, note_sexual_content, east_asia, dogs, father]
+  tags: [among_friends, real_world, set_today, warm, moving, ends_well, easy, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_illness, note_mental_illness, note_alcohol, note_bullying, note_violence, note_sexual_content, east_asia, dogs, father, korea]
   similar: [hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, li-magazin-snov, aoyama-vy-naydyote-eto-v-biblioteke, kavaguti-poka-ne-ostyl-kofe]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1553,7 +1664,8 @@
   best_age: 15
   length: long
   main_themes: [science]
-  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_death, note_war, note_suicide, note_illness, note_persecution, note_mental_illness, biology, maths_physics, inventions]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_death, note_war, note_suicide, note_illness, note_persecution, note_mental_illness, biology, maths_physics, inventions, chemistry]
+  first_choice_for: [science, biology, chemistry]
   similar: [manro-a-chto-esli, singkh-kniga-shifrov, feynman-vy-konechno-shutite, bronshteyn-solnechnoe-veshchestvo, sveybi-52-upryamye-zhenshchiny, brusatti-vremya-dinozavrov]
   confirmed_by: https://biomolecula.ru./articles/sem-kin-ischezaiushchaia-lozhka-retsenziia
   annotation: >-
@@ -1594,6 +1706,7 @@
   length: medium
   main_themes: [survival, real_scare]
   tags: [dreamer, on_their_own, animals_nature, real_world, uncanny_world, set_today, scary, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_profanity, note_animal_death, note_hunger, note_illness, note_alcohol, wilderness, wild_animals]
+  first_choice_for: [survival, wilderness]
   similar: [izmaylov-ubyr, shusterman-zhazhda, makkorin-gde-konchaetsya-mir, geyman-okean-v-kontse-dorogi, martel-zhizn-pi, king-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1618,6 +1731,7 @@
   length: medium
   main_themes: [deadly_game]
   tags: [quiet_observer, journey, among_friends, future_science, set_in_future, dark, gripping, thoughtful, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_violence, note_suicide, note_sexual_content, note_profanity, note_frightening, note_mental_illness, note_persecution, friend_loss]
+  first_choice_for: [deadly_game]
   similar: [golding-povelitel-mukh, kollinz-golodnye-igry, braun-aloe-vosstanie, shusterman-begletsy, oruell-1984, remark-na-zapadnom-fronte-bez-peremen]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1628,6 +1742,8 @@
   hooks:
     deadly_game: >-
       Ни арены, ни оружия, ни хитрых ловушек. Нужно просто идти, и уже через час чтения у тебя заноют ноги.
+    against_the_system: >-
+      Солдаты стреляют в отстающих, а страна стоит вдоль шоссе, машет флажками и делает ставки.
 
 - id: king-siyanie
   title: "Сияние"
@@ -1639,7 +1755,8 @@
   best_age: 17
   length: long
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, ghosts, drinking_parent, father, mountains]
+  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, ghosts, drinking_parent, father, mountains, haunted_house, telepathy, mystery_hotel, psychological_thriller]
+  first_choice_for: [real_scare, ghosts, haunted_house, mystery_hotel, psychological_thriller]
   similar: [king-devochka-kotoraya-lyubila-toma-gordona, bobylyova-vyurki, izmaylov-ubyr, geyman-okean-v-kontse-dorogi, ivanov-pishcheblok, bredberi-nadvigaetsya-beda, stoker-drakula, krauch-sosny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1650,6 +1767,8 @@
   hooks:
     real_scare: >-
       Пустой отель, снег до окон и номер 217, куда Дэнни обещал не заходить. Ключ уже у него в кармане.
+    special_gift: >-
+      Дэнни слышит чужие мысли и видит то, что было и будет. В этом отеле такой дар лучше бы не иметь.
 
 - id: kinni-dnevnik-slabaka
   title: "Дневник слабака"
@@ -1662,7 +1781,8 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, friends_drifting, antihero]
+  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, friends_drifting, antihero, school_popularity, friend_reconciliation, school_comedy]
+  first_choice_for: [school_popularity, comic_trouble, diary_form, school_comedy]
   similar: [pastis-dnevnik-epik-feyl, rassel-mne-ne-pozaviduesh, breler-poslednie-podrostki-na-zemle, gosinni-malysh-nikolya, lindo-manolito-ochkarik, uollyams-malchik-milliarder, tashyan-kak-ya-byl-geymerom, patterson-dom-robotov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1670,6 +1790,8 @@
   retellings:
     friendship: >-
       Удобно иметь друга, на которого можно всё свалить. Грег искренне не понимает, с чего тот вдруг нашёл себе другую компанию.
+    siblings: >-
+      Старший брат разыгрывает, младшему всё сходит с рук, а виноват, разумеется, Грег.
   hooks:
     comic_trouble: >-
       У Грега есть план, как стать популярным. И запасной. И ещё один. Все провалы прилагаются, с картинками. Главное, не трогай Сыр.
@@ -1684,7 +1806,8 @@
   best_age: 14
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, romantic_comedy, mother, mind]
+  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, romantic_comedy, mother, mind, shyness, school_refusal, social_withdrawal, trauma_recovery, psychotherapy]
+  first_choice_for: [bullying, anxiety, panic, school_refusal, social_withdrawal, psychotherapy]
   similar: [zappia-eliza-i-ee-monstry, uest-ryadom-s-toboy, sagg-devushka-online, yun-ves-etot-mir, grin-cherepahi, dotsuk-golos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1696,6 +1819,13 @@
       Друг брата не требует, чтобы Одри сняла тёмные очки и стала нормальной. Раз разговаривать страшно, он берёт листок и пишет.
     bullying: >-
       После травли может понадобиться настоящее лечение, и слабости в этом нет. Одри не должна своим обидчицам ни встреч, ни сочувствия, ни объяснений.
+    low_mood: >-
+      Одри хочет поправиться сразу и насовсем, а выздоровление идёт зигзагом, и плохой день его не отменяет.
+    fear_courage: >-
+      Дойти до кофейни, заговорить с незнакомцем: смелость Одри измеряется очень маленькими шагами.
+  hooks:
+    comic_trouble: >-
+      Мама объявила войну компьютерным играм, брат ушёл в подполье, папа старается не вмешиваться.
 
 - id: kipling-otvazhnye-moreplavateli
   title: "Отважные мореплаватели"
@@ -1716,6 +1846,8 @@
   retellings:
     real_work: >-
       На шхуне фамилия и карманные деньги не стоят ничего, и мальчишке приходится выяснять, что он такое без них. Первым заработком он гордится больше, чем всеми отцовскими вагонами.
+    growing_up: >-
+      За один рыболовный сезон сын миллионера узнаёт, каково гордиться заработанными деньгами.
   hooks:
     voyage: >-
       Вчера каюта первого класса, сегодня треска по колено. В папины миллионы на шхуне не верят, а берег будет осенью.
@@ -1730,7 +1862,8 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, dreamer, school_life, family_home, among_friends, real_world, last_century, thoughtful, warm, moderate, girl_lead, some_romance, dated, note_loved_one_death, note_death, note_domestic_abuse, step_parent, soviet_life, biology, books_writing]
+  tags: [thinker, dreamer, school_life, family_home, among_friends, real_world, last_century, thoughtful, warm, moderate, girl_lead, some_romance, dated, note_loved_one_death, note_death, note_domestic_abuse, step_parent, soviet_life, biology, books_writing, chemistry]
+  first_choice_for: [step_parent]
   similar: [fraerman-dikaya-sobaka-dingo, muserovich-tselestina, tendryakov-vesennie-perevertyshi, kelli-evolyutsiya-kelpurnii, aromshtam-kogda-otdykhayut-angely]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1754,7 +1887,8 @@
   best_age: 13
   length: long
   main_themes: [magic_school, loneliness]
-  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, east_asia, team_of_friends, combat_sports]
+  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, east_asia, team_of_friends, combat_sports, asian_fantasy, assassins, combat_academy]
+  first_choice_for: [assassins, graphic_novel]
   similar: [horikosi-moya-geroyskaya-akademiya, oda-one-piece, arakava-stalnoy-alhimik, riordan-pohititel-molniy, flanagan-ruiny-gorlana, kagava-lisya-ten]
   confirmed_by: https://dzen.ru/a/aRNHMGBKz1tRnMF9
   annotation: >-
@@ -1762,6 +1896,8 @@
   retellings:
     loneliness: >-
       Наруто безобразничает, чтобы его хоть так заметили, и всё меняет один учитель, который зовёт его поесть лапши.
+    friendship: >-
+      Наруто попадает в команду с теми, кто его не выносит, и впервые узнаёт, каково иметь своих.
   hooks:
     magic_school: >-
       Он трижды завалил выпускной, потому что не мог создать одного двойника. За одну ночь он научится создавать целую толпу.
@@ -1778,7 +1914,8 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, loneliness]
-  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, mind, gifted, learning_difficulty, medicine]
+  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, mind, gifted, learning_difficulty, medicine, intellectual_disability, human_experiments]
+  first_choice_for: [intellectual_disability, human_experiments, mind, diary_form]
   similar: [son-mindal, steynbek-o-myshakh-i-lyudyakh, isiguro-ne-otpuskay-menya, heddon-ubiystvo-sobaki, saks-chelovek-kotoryy-prinyal-zhenu, bredberi-451-gradus-po-farengeytu, kafka-prevrashchenie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1804,7 +1941,7 @@
   best_age: 16
   length: medium
   main_themes: [space, being_different]
-  tags: [outsider, adventurer, journey, future_science, set_in_future, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_none, aliens, philosophy]
+  tags: [outsider, adventurer, journey, future_science, set_in_future, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_none, aliens, philosophy, immortality]
   similar: [azimov-akademiya, saymak-peresadochnaya-stantsiya, klark-lunnaya-pyl, haui-ukrytie, chaykovski-deti-vremeni, lem-solyaris]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1826,7 +1963,8 @@
   best_age: 15
   length: medium
   main_themes: [survival, space]
-  tags: [thinker, protector, journey, future_science, set_in_future, gripping, ends_well, moderate, man_lead, some_romance, niche, classic, note_drugs, disaster, inventions, maths_physics]
+  tags: [thinker, protector, journey, future_science, set_in_future, gripping, ends_well, moderate, man_lead, some_romance, niche, classic, note_drugs, disaster, inventions, maths_physics, mars_moon]
+  first_choice_for: [mars_moon]
   similar: [veyer-marsianin, lem-rasskazy-o-pilote-pirkse, kheyli-na-grani-katastrofy, sanin-semdesyat-dva-gradusa, azimov-ya-robot, klark-gorod-i-zvyozdy]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1836,6 +1974,8 @@
       Двадцать два человека под пятнадцатью метрами лунной пыли. Сверху ни следа, связи нет, а в салоне становится всё теплее.
     space: >-
       Ни пришельцев, ни злодеев: против спасателей играет только физика Луны, и на каждый их ход у неё есть ответный.
+    science: >-
+      Спасение здесь — цепочка инженерных задач, и на каждую отпущено всё меньше воздуха.
 
 - id: klark-piranezi
   title: "Пиранези"
@@ -1847,7 +1987,8 @@
   best_age: 17
   length: medium
   main_themes: [unsolved_mystery, other_world]
-  tags: [quiet_observer, thinker, on_their_own, investigation, magic_world, set_today, thoughtful, twist, ends_bittersweet, moderate, man_lead, no_romance, niche, diary_form, note_death, note_abduction, note_mental_illness, note_child_death, note_profanity, dark_academia, literary_puzzle, sea]
+  tags: [quiet_observer, thinker, on_their_own, investigation, magic_world, set_today, thoughtful, twist, ends_bittersweet, moderate, man_lead, no_romance, niche, diary_form, note_death, note_abduction, note_mental_illness, note_child_death, note_profanity, dark_academia, literary_puzzle, sea, labyrinth]
+  first_choice_for: [labyrinth, literary_puzzle]
   similar: [dyachenko-vita-nostra, petrosyan-dom-v-kotorom, geyman-okean-v-kontse-dorogi, isiguro-pogrebennyy-velikan, martel-zhizn-pi, tyorton-sem-smertey-eveliny-hardkasl, chan-istoriya-tvoey-zhizni]
   confirmed_by: https://fantlab.ru/work1207613?page=1&page=2
   annotation: >-
@@ -1869,7 +2010,8 @@
   best_age: 15
   length: long
   main_themes: [games]
-  tags: [thinker, outsider, big_passion, future_science, set_in_future, gripping, inspiring, ends_well, easy, boy_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_sexual_content, note_drugs, note_suicide_mention, note_hunger, note_profanity, note_neglect, note_abduction, inside_game, ciphers, cyberpunk, hackers, team_of_friends]
+  tags: [thinker, outsider, big_passion, future_science, set_in_future, gripping, inspiring, ends_well, easy, boy_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_sexual_content, note_drugs, note_suicide_mention, note_hunger, note_profanity, note_neglect, note_abduction, inside_game, ciphers, cyberpunk, hackers, team_of_friends, online_stranger]
+  first_choice_for: [cyberpunk, inside_game, games]
   similar: [lyu-warcross, kavahara-sword-art-online, poznanski-ereb, lukyanenko-labirint-otrazheniy, veyer-marsianin, teylor-my-legion-my-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1879,6 +2021,8 @@
       Самая дорогая пасхалка в истории: чтобы получить миллиарды, надо для начала обыграть мертвеца на старом аркадном автомате.
     unsolved_mystery: >-
       Три ключа, трое врат и стишок, над которым пять лет ломает голову вся планета.
+    thriller: >-
+      Стоит Уэйду вырваться вперёд в игре, как корпорация начинает охотиться на него по-настоящему.
 
 - id: kleon-kradi-kak-khudozhnik
   title: "Кради как художник"
@@ -1892,6 +2036,7 @@
   length: short
   main_themes: [art_music]
   tags: [dreamer, big_passion, real_world, timeless, inspiring, ends_well, easy, no_romance, sure_hit, popular_science, note_none, drawing, books_writing, music]
+  first_choice_for: [art_music, drawing]
   similar: [oba-bakuman, robinson-prizvanie, gomperts-neponyatnoe-iskusstvo, tang-byt-introvertom, kovi-7-navykov-tineydzherov]
   confirmed_by: https://beta.livelib.ru/review/707157-kradi-kak-hudozhnik-10-urokov-tvorcheskogo-samovyrazheniya-ostin-kleon
   annotation: >-
@@ -1914,7 +2059,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, investigation, school_life, new_school_moving, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_bullying, note_loved_one_death, note_abduction, boarding_school, twins, young_detectives, girls_friendship, dance]
+  tags: [quiet_observer, investigation, school_life, new_school_moving, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_bullying, note_loved_one_death, note_abduction, boarding_school, twins, young_detectives, girls_friendship, dance, sisters, doubles, missing_person, undercover]
+  first_choice_for: [twins, boarding_school, missing_person, undercover]
   similar: [stivens-sovsem-ne-zhenskoe-ubiystvo, vudfayn-tayna-zavodnogo-vorobya, hiks-dnevnik-propavshey-primrouz, bitti-serafina-i-chyornyy-plashch, springer-enola-holms, sniket-skvernoe-nachalo, fisher-zavodnaya-vorona]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -1966,6 +2112,8 @@
   retellings:
     vocation: >-
       Торговец хрусталём всю жизнь мечтает о Мекке и нарочно туда не едет. Глядя на него, пастух решает идти дальше.
+    big_questions: >-
+      Сантьяго всю дорогу выясняет, есть ли у человека судьба и как расслышать собственное сердце.
   hooks:
     voyage: >-
       Из Испании в Танжер, а оттуда с караваном через всю Сахару, где воюют племена, и всё ради клада, который только приснился.
@@ -1981,7 +2129,8 @@
   best_age: 12
   length: long
   main_themes: [intrigue]
-  tags: [thinker, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_mental_illness, note_violence, note_alcohol, fae, antihero, heist, gifted, inventions]
+  tags: [thinker, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_mental_illness, note_violence, note_alcohol, fae, antihero, heist, gifted, inventions, kidnapping]
+  first_choice_for: [intrigue, fae, heist, antihero, kidnapping]
   similar: [straud-amulet-samarkanda, lendi-syshchik-skelet, riordan-pohititel-molniy, sanderson-alkatras, styuart-taynoe-obshchestvo-benedikta, gorovits-gromoboy, karter-vorovskaya-semeyka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1991,6 +2140,8 @@
       У эльфов спецназ, биобомба и остановка времени. У Артемиса дворецкий и план. Эльфам стоит начать волноваться.
     magic_creatures: >-
       Кентавр отвечает за компьютеры, гном прогрызает подкопы, а тролля лучше вообще не выпускать из клетки.
+    myths: >-
+      Сказочный народец ушёл под землю и обзавёлся спецназом, а его техникой заведует кентавр.
 
 - id: kolfer-zaklinanie-zhelaniy
   title: "Страна сказок. Заклинание желаний"
@@ -2003,7 +2154,8 @@
   best_age: 11
   length: long
   main_themes: [other_world, quest]
-  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, retold_tale, twins, royal_court, parent_loss]
+  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, retold_tale, twins, royal_court, parent_loss, inside_book]
+  first_choice_for: [other_world, retold_tale, inside_book]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, funke-chernilnoe-serdtse, stivens-izumrudnyy-atlas, livayn-zakoldovannaya-ella, taunsend-ispytaniya-morrigan-krou, messendzher-lunnyy-zhavoronok, roy-povelitel-knig]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -2031,7 +2183,8 @@
   best_age: 14
   length: long
   main_themes: [deadly_game, against_the_system]
-  tags: [protector, rebel, hard_times, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_hunger, note_alcohol, note_suicide, note_frightening, note_mental_illness, note_illness, warrior_girl, rich_and_poor, love_triangle, wilderness, fame]
+  tags: [protector, rebel, hard_times, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_hunger, note_alcohol, note_suicide, note_frightening, note_mental_illness, note_illness, warrior_girl, rich_and_poor, love_triangle, wilderness, fame, castes]
+  first_choice_for: [deadly_game, against_the_system, warrior_girl]
   similar: [rot-divergent, deshner-begushchiy-v-labirinte, lyu-legenda, shusterman-zhnets, aveyard-alaya-koroleva, tahir-ugolyok-v-peple, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2046,6 +2199,8 @@
       Двадцать четыре подростка, одна арена, прямой эфир. Лекарство пришлют, только если ты нравишься зрителям.
     survival: >-
       Сначала найти воду. Спать на дереве, пристегнувшись ремнём. Костёр не разводить, как бы ни было холодно.
+    thriller: >-
+      Спать приходится на дереве, привязавшись ремнём: внизу ходят те, кто охотится на тебя.
 
 - id: kollinz-lunnyy-kamen
   title: "Лунный камень"
@@ -2057,7 +2212,7 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, some_romance, niche, classic, note_suicide, note_death, note_drugs, note_illness, note_discrimination, balls_manors, closed_circle, treasure]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, some_romance, niche, classic, note_suicide, note_death, note_drugs, note_illness, note_discrimination, balls_manors, closed_circle, treasure, great_detective, period_mystery]
   similar: [kollinz-zhenshchina-v-belom, doyl-sobaka-baskerviley, kristi-ubiystvo-rodzhera-ekroyda, leru-tayna-zhyoltoy-komnaty, dyumorye-rebekka, dikkens-bolshie-nadezhdy, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2079,7 +2234,7 @@
   best_age: 15
   length: long
   main_themes: [unsolved_mystery, intrigue]
-  tags: [protector, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_death, note_abduction, note_domestic_abuse, note_mental_illness, note_illness, note_animal_death, balls_manors, girls_rights]
+  tags: [protector, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_death, note_abduction, note_domestic_abuse, note_mental_illness, note_illness, note_animal_death, balls_manors, girls_rights, gothic]
   similar: [dyumorye-rebekka, setterfild-trinadtsataya-skazka, bronte-dzheyn-eyr, kollinz-lunnyy-kamen, leru-prizrak-opery, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2100,7 +2255,8 @@
   best_age: 11
   length: short
   main_themes: [injustice_repression]
-  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, note_war, stalin_terror, second_world_war, ethnic_roots, winter_holidays]
+  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, note_war, stalin_terror, second_world_war, ethnic_roots, winter_holidays, ethnic_hostility]
+  first_choice_for: [ethnic_roots]
   similar: [gromova-sakharnyy-rebenok, elchin-stalinskiy-nos, kerr-rozovyy-krolik, fonyakova-khleb-toy-zimy, yakovleva-deti-vorona]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2123,7 +2279,8 @@
   best_age: 16
   length: short
   main_themes: [war, guilt_conscience]
-  tags: [protector, hard_times, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, school_curriculum, note_war, note_death, note_violence, note_hunger, note_alcohol, note_illness, second_world_war]
+  tags: [protector, hard_times, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, school_curriculum, note_war, note_death, note_violence, note_hunger, note_alcohol, note_illness, second_world_war, front_line]
+  first_choice_for: [front_line]
   similar: [okudzhava-bud-zdorov-shkolyar, vasilev-v-spiskakh-ne-znachilsya, remark-na-zapadnom-fronte-bez-peremen, dragunskiy-on-upal-na-travu, bogomolov-ivan, verkin-oblachnyy-polk]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -2144,7 +2301,8 @@
   best_age: 17
   length: medium
   main_themes: [friendship]
-  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, mountains, father, village, parent_loss, friend_loss]
+  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, mountains, father, village, parent_loss, friend_loss, italy]
+  first_choice_for: [mountains]
   similar: [finkel-ya-em-tishinu-lozhkami, noulz-separatnyy-mir, sent-ekzyuperi-planeta-lyudey, gesse-siddkhartkha, remark-tri-tovarishcha]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2154,6 +2312,8 @@
       Своего отца Пьетро узнаёт слишком поздно, по записям в тетрадях, оставленных на вершинах.
     friendship: >-
       Можно не видеться пятнадцать лет, а потом молча класть стену вдвоём. Труднее принять, что другу нужна совсем другая жизнь, чем тебе.
+    growing_up: >-
+      Пьетро отказывается ходить в горы с отцом и лишь взрослым понимает, куда тот его вёл.
 
 - id: konigsburg-iz-arhiva-missis-frankvayler
   title: "Из архива миссис Базиль Э. Франквайлер, самого запутанного в мире"
@@ -2166,6 +2326,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [thinker, adventurer, on_their_own, investigation, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_none, runaway, young_detectives, drawing]
+  first_choice_for: [runaway]
   similar: [grabensteyn-pobeg-iz-biblioteki, sted-kogda-my-vstretimsya, funke-korol-vorov, tompson-talant-koula, milford-dom-iz-zelyonogo-stekla, kestner-emil-i-syshchiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2188,7 +2349,7 @@
   best_age: 11
   length: medium
   main_themes: [special_gift]
-  tags: [joker, rebel, journey, school_life, magic_nearby, last_century, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_loved_one_death, note_death, note_abduction, fame]
+  tags: [joker, rebel, journey, school_life, magic_nearby, last_century, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_loved_one_death, note_death, note_abduction, fame, wishes]
   similar: [korchak-korol-matiush-pervyy, tomin-shel-po-gorodu-volshebnik, kryus-tim-taler, lagin-starik-khottabych, dzhons-zakoldovannaya-zhizn, rouling-filosofskiy-kamen]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2213,6 +2374,7 @@
   length: medium
   main_themes: [early_responsibility]
   tags: [dreamer, rebel, hard_times, magic_world, timeless, thoughtful, moving, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_war, note_discrimination, note_abduction, note_alcohol, royal_court, parent_loss]
+  first_choice_for: [royal_court]
   similar: [tven-prints-i-nishchiy, sent-ekzyuperi-malenkiy-prints, kryus-tim-taler, olesha-tri-tolstyaka, ende-momo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2233,7 +2395,8 @@
   best_age: 13
   length: medium
   main_themes: [guilt_conscience, bullying]
-  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, theatre_film, father]
+  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, theatre_film, father, former_bully, toxic_friendship, memory_loss]
+  first_choice_for: [peer_pressure, guilt_conscience, former_bully, memory_loss, theatre_film]
   similar: [palasio-chudo, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, shmidt-poka-normalno, voltts-alyaska, sted-shpion-i-lzhets, draanen-privet-dzhuli]
   annotation: >-
     Чейз Эмброз собирает сведения об одном мерзком типе, которого боялась вся школа, и этот тип — он сам. После падения с крыши он не помнит своей прежней жизни. Нынешнему Чейзу нравится снимать ролики с ребятами из видеоклуба и слушать ворчливого старика-ветерана. Прежний, звезда футбольной команды, таких ребят травил, и они ничего не забыли. Всё помнят и двое его старых приятелей, с которыми у него осталась общая тайна, — знать бы ещё какая.
@@ -2244,6 +2407,8 @@
       То, что Чейз считал шутками, выжило человека из школы. Прощать по первой просьбе никто не обязан: доказывать должен тот, кто травил.
     peer_pressure: >-
       Старая компания и даже отец хотят вернуть прежнего Чейза. Но чужая привычка видеть тебя таким ещё не причина таким оставаться.
+    friendship: >-
+      Старые приятели ждут прежнего Чейза, а его тянет к тем, кто раньше от него прятался.
 
 - id: kornienko-khersonesity
   title: "Херсонеситы"
@@ -2256,6 +2421,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [protector, dreamer, past_era, among_friends, magic_nearby, long_ago, set_today, thoughtful, moderate, boy_lead, some_romance, niche, greek_myths, sea]
+  first_choice_for: [greek_myths]
   similar: [krapivin-troe-s-ploshchadi-karronad, mikheeva-deti-delfinov, kalmykov-klad-i-drugie-poleznye-iskopaemye, gripe-navoznyy-zhuk, gasparov-zanimatelnaya-gretsiya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2274,7 +2440,7 @@
   best_age: 16
   length: medium
   main_themes: [emigration]
-  tags: [outsider, new_school_moving, journey, past_era, real_world, long_ago, thoughtful, ends_well, demanding, man_lead, some_romance, dated, note_suicide, note_death, note_discrimination, note_hunger, note_violence, refugees, ethnic_roots]
+  tags: [outsider, new_school_moving, journey, past_era, real_world, long_ago, thoughtful, ends_well, demanding, man_lead, some_romance, dated, note_suicide, note_death, note_discrimination, note_hunger, note_violence, refugees, ethnic_roots, language_barrier]
   similar: [tan-pribytie, sholom-aleykhem-malchik-motl, kvok-devushka-v-perevode, dzheda-i-v-more-vodyatsya-krokodily]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2298,7 +2464,8 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, art_music]
-  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, music, overprotection]
+  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, music, overprotection, classical_music]
+  first_choice_for: [blind_deaf]
   similar: [keller-istoriya-moey-zhizni, ryuter-serdtse-na-brayle, marshall-ya-umeyu-prygat-cherez-luzhi, likhanov-solnechnoe-zatmenie, dorr-ves-nevidimyy-nam-svet]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2325,7 +2492,7 @@
   best_age: 11
   length: short
   main_themes: [poverty, friendship]
-  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, rich_and_poor, father, friend_loss, parent_loss]
+  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, rich_and_poor, father, friend_loss, parent_loss, parental_neglect, homelessness, friend_illness]
   similar: [oseeva-dinka, rasputin-uroki-frantsuzskogo, doerti-deti-ulits, malo-bez-semi, murashova-obratno-on-ne-pridyot, grigorovich-guttaperchevyy-malchik]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2349,7 +2516,8 @@
   best_age: 14
   length: medium
   main_themes: [bullying]
-  tags: [outsider, school_life, family_home, real_world, set_today, inspiring, warm, easy, girl_lead, some_romance, niche, note_bullying, note_suicide_mention, note_illness, public_shame]
+  tags: [outsider, school_life, family_home, real_world, set_today, inspiring, warm, easy, girl_lead, some_romance, niche, note_bullying, note_suicide_mention, note_illness, public_shame, class_boycott, false_accusation]
+  first_choice_for: [public_shame, false_accusation]
   similar: [romanovskaya-udalit-etu-zapis, mikheeva-ne-predavay-menya, krasilshchik-tri-chetverti, nikolskaya-ya-uedu-zhit-v-sviter, veydzhenen-populyarnost]
   confirmed_by: http://bibliotekacdub1.blogspot.com/2015/06/14.html
   annotation: >-
@@ -2367,7 +2535,7 @@
   best_age: 14
   length: medium
   main_themes: [parents_conflict]
-  tags: [rebel, family_home, real_world, set_today, thoughtful, easy, girl_lead, some_romance, niche, ethnic_roots, village]
+  tags: [rebel, family_home, real_world, set_today, thoughtful, easy, girl_lead, some_romance, niche, ethnic_roots, village, moving_house]
   similar: [kostevich-mne-14-uzhe-dva-goda, romanovskaya-udalit-etu-zapis, nikolskaya-ya-uedu-zhit-v-sviter, mikheeva-ne-predavay-menya, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2390,7 +2558,8 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, space]
-  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, father, lies, aviation, visible_difference]
+  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, father, lies, aviation, visible_difference, astronauts]
+  first_choice_for: [space, comic_trouble]
   similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, dal-charli-i-shokoladnaya-fabrika, uollyams-malchik-milliarder, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr, ryazanskiy-mozhno-li-zabit-gvozd]
   annotation: >-
     Ракета сбилась с курса, на борту четверо детей и всего один взрослый — да и тому двенадцать лет. Просто он очень высокий и уже со щетиной. Чтобы попасть на небывалый аттракцион, он уговорил одноклассницу сыграть его дочку и всерьёз изучил, как ведут себя отцы: что слушают, о чём говорят. Теперь этих знаний и опыта онлайн-игр должно хватить, чтобы вернуть всех на Землю. Его собственный папа тем временем думает, что сын уехал со школой на природу.
@@ -2414,7 +2583,8 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures]
-  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, dragons, norse_myths, ordinary_hero, father, parent_expectations]
+  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, dragons, norse_myths, ordinary_hero, father, parent_expectations, comic_fantasy, magic_companion]
+  first_choice_for: [parent_expectations, magic_creatures, dragons, norse_myths, ordinary_hero, magic_companion]
   similar: [sazerlend-prorochestvo-o-drakonyatah, stedman-skandar, geyman-odd-i-ledyanye-velikany, breler-poslednie-podrostki-na-zemle, darrell-govoryashchiy-svyortok, styuart-za-tyomnymi-lesami]
   confirmed_by: https://beta.livelib.ru/review/995195-kak-priruchit-drakona-kressida-kouell
   annotation: >-
@@ -2422,6 +2592,8 @@
   retellings:
     self_acceptance: >-
       Из Иккинга никак не выходит нормальный громогласный викинг. И очень кстати: однажды племени понадобится тот, кто умеет слушать и думать.
+    parents_conflict: >-
+      Вождю нужен сын-громила, а Иккинг умеет главным образом думать и разговаривать.
   hooks:
     magic_creatures: >-
       Забудь благородного дракона из мультфильма. Здешний Беззубик мал, ленив, капризен и работать согласен только за анекдоты.
@@ -2440,7 +2612,8 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [quiet_observer, among_friends, investigation, uncanny_world, last_century, scary, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_abduction, note_frightening, monsters, small_town, serial_killer, ghosts]
+  tags: [quiet_observer, among_friends, investigation, uncanny_world, last_century, scary, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_abduction, note_frightening, monsters, small_town, serial_killer, ghosts, haunted_house, creepy_dolls, missing_person, cold_case]
+  first_choice_for: [real_scare, monsters, creepy_dolls]
   similar: [kouton-v-basseyn, kress-bendi-koshmary-ozhivayut, bell-ledyanaya-sharlotta, straud-krichashchaya-lestnitsa, poznanski-ereb, verkin-chudovishche-s-ulitsy-rozy, safon-vladyka-tumana, shen-tsirk-urodov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2450,6 +2623,8 @@
       Медведь, кролик и курица десять лет простояли на тёмной сцене. Посмотри на монитор ещё раз: одного не хватает.
     games: >-
       Та самая пиццерия из игры, только теперь можно узнать, кто построил аниматроников и кто носил жёлтый костюм.
+    unsolved_mystery: >-
+      Пиццерию замуровали внутри недостроенного торгового центра. Что там случилось с детьми десять лет назад?
 
 - id: kouton-v-basseyn
   title: "Ужасы Фазбера. В бассейн!"
@@ -2463,7 +2638,8 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [outsider, family_home, uncanny_world, set_today, scary, gripping, dark, ends_tragically, easy, boy_lead, girl_lead, no_romance, teen_favourite, short_stories, note_child_death, note_violence, note_frightening, note_abduction, note_dieting, note_bullying, note_suicide_mention, note_death, monsters]
+  tags: [outsider, family_home, uncanny_world, set_today, scary, gripping, dark, ends_tragically, easy, boy_lead, girl_lead, no_romance, teen_favourite, short_stories, note_child_death, note_violence, note_frightening, note_abduction, note_dieting, note_bullying, note_suicide_mention, note_death, monsters, wishes, creepy_dolls, campfire_tales]
+  first_choice_for: [monsters, wishes, creepy_dolls, campfire_tales]
   similar: [kouton-serebryanye-glaza, kress-bendi-koshmary-ozhivayut, pristli-strashnye-skazki-dyadyushki-montegyu, bell-ledyanaya-sharlotta, verkin-chudovishche-s-ulitsy-rozy, uayt-nochnye-tetradi, shen-tsirk-urodov]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -2471,6 +2647,8 @@
   hooks:
     real_scare: >-
       За рулём папиной машины сидит огромный жёлтый кролик. И никто, кроме Освальда, не замечает подмены.
+    temptation: >-
+      Стать красавицей за несколько ночей, ничего не делая? Кукла со свалки готова помочь и о цене молчит.
 
 - id: koval-nedopesok
   title: "Недопёсок"
@@ -2482,7 +2660,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [rebel, dreamer, animals_nature, journey, real_world, last_century, warm, funny, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, note_none, wild_animals, village, soviet_life]
+  tags: [rebel, dreamer, animals_nature, journey, real_world, last_century, warm, funny, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, note_none, wild_animals, village, soviet_life, foxes]
   similar: [pennak-glaz-volka, pennipaker-paks, vostokov-brat-yunnat, sergienko-do-svidaniya-ovrag, oldridzh-udivitelnyy-mongol, khvan-kurochka-kotoraya-mechtala-letat]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2548,7 +2726,7 @@
   best_age: 14
   length: medium
   main_themes: [peer_pressure, vocation]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, mind]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, mind, people_pleasing]
   similar: [chiarrochi-podruzhis-s-soboy, duek-gibkoe-soznanie, oakli-dumay-kak-matematik, kleon-kradi-kak-khudozhnik, vuychich-zhizn-bez-granits, khedfild-rukovodstvo-astronavta, robinson-prizvanie]
   confirmed_by: https://mybook.ru./author/shon-kovi/7-navykov-vysokoeffektivnyh-tinejdzherov-kak-stat/reviews
   annotation: >-
@@ -2574,7 +2752,8 @@
   best_age: 14
   length: long
   main_themes: [magic_school, myths]
-  tags: [quiet_observer, dreamer, school_life, new_school_moving, among_friends, magic_world, set_today, warm, moderate, girl_lead, some_romance, sure_hit, slavic_folklore, witches, girls_friendship]
+  tags: [quiet_observer, dreamer, school_life, new_school_moving, among_friends, magic_world, set_today, warm, moderate, girl_lead, some_romance, sure_hit, slavic_folklore, witches, girls_friendship, elemental_magic]
+  first_choice_for: [magic_school, witches, slavic_folklore, elemental_magic]
   similar: [shcherba-chasodei-chasovoy-klyuch, emets-shnyr-pegas-lev-i-kentavr, arden-mara-i-morok, gagloev-zertsaliya-illyuzion, rouling-filosofskiy-kamen, gromyko-professiya-vedma, arden-medved-i-solovey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2616,6 +2795,7 @@
   length: medium
   main_themes: [survival]
   tags: [adventurer, journey, animals_nature, real_world, set_today, gripping, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_loved_one_death, note_illness, note_frightening, note_drugs, mountains, disaster]
+  first_choice_for: [mountains]
   similar: [lansing-liderstvo-vo-ldakh, grann-veydzher, saydz-tsarstvo-lda, matveeva-pereval-dyatlova, grills-gryaz-pot-i-slezy, sanin-semdesyat-dva-gradusa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2623,9 +2803,13 @@
   retellings:
     guilt_conscience: >-
       Кракауэр лежал без сил в палатке, пока рядом замерзали люди, и не ищет себе оправданий: точный рассказ — единственное, что он ещё может для них сделать.
+    sport: >-
+      На восьми тысячах метров труднее всего повернуть назад, когда вершина уже видна.
   hooks:
     survival: >-
       Палатки в нескольких сотнях метров, но в ночной буре не видно собственных ботинок, а кислород кончился. Высота почти восемь тысяч.
+    voyage: >-
+      От непальских деревень через ледопад до вершины мира, шаг за шагом вместе с участником.
 
 - id: krapivin-deti-sinego-flamingo
   title: "Дети синего фламинго"
@@ -2683,7 +2867,8 @@
   best_age: 12
   length: medium
   main_themes: [teachers, bullying]
-  tags: [protector, rebel, school_life, investigation, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_bullying, note_violence, note_alcohol, new_baby, soviet_life, street_gangs]
+  tags: [protector, rebel, school_life, investigation, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_bullying, note_violence, note_alcohol, new_baby, soviet_life, street_gangs, unfair_teacher, false_accusation, brothers, sailing]
+  first_choice_for: [new_baby, unfair_teacher, false_accusation]
   similar: [krapivin-malchik-so-shpagoy, zheleznikov-chuchelo, murashova-gvardiya-trevogi, aleksin-bezumnaya-evdokiya, tendryakov-vesennie-perevertyshi, nyostlinger-myslitel-deystvuet]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2706,7 +2891,7 @@
   best_age: 12
   length: long
   main_themes: [fear_courage]
-  tags: [protector, rebel, big_passion, school_life, among_friends, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_bullying, note_loved_one_death, soviet_life, team_of_friends, camp, combat_sports, street_gangs]
+  tags: [protector, rebel, big_passion, school_life, among_friends, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_bullying, note_loved_one_death, soviet_life, team_of_friends, camp, combat_sports, street_gangs, unfair_teacher]
   similar: [krapivin-kolybelnaya-dlya-brata, molnar-malchishki-s-ulitsy-pala, kaverin-dva-kapitana, murashova-gvardiya-trevogi, zhvalevskiy-ya-khochu-v-shkolu, rybakov-kortik]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2730,6 +2915,7 @@
   length: short
   main_themes: [friendship]
   tags: [protector, dreamer, summer_holidays, among_friends, real_world, last_century, warm, ends_well, easy, boy_lead, niche, note_none, camp, soviet_life]
+  first_choice_for: [camp]
   similar: [zheleznikov-zhizn-i-priklyucheniya-chudaka, parr-vafelnoe-serdtse, kestner-letayushchiy-klass, dashevskaya-skripka-neizvestnogo-mastera, krapivin-troe-s-ploshchadi-karronad]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2750,7 +2936,8 @@
   best_age: 12
   length: medium
   main_themes: [friendship, illness_disability]
-  tags: [dreamer, quiet_observer, among_friends, summer_holidays, magic_nearby, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_illness, note_child_death, note_loved_one_death, note_death, note_suicide_mention, note_war, mobility, aviation, friend_loss]
+  tags: [dreamer, quiet_observer, among_friends, summer_holidays, magic_nearby, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_illness, note_child_death, note_loved_one_death, note_death, note_suicide_mention, note_war, mobility, aviation, friend_loss, dream_worlds]
+  first_choice_for: [mobility]
   similar: [murashova-klass-korrektsii, paterson-most-v-terabitiyu, almond-skellig, dashevskaya-villi, lindgren-mio]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2771,7 +2958,8 @@
   best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, sea, soviet_life, step_parent, mother]
+  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, sea, soviet_life, step_parent, mother, moving_house, sailing]
+  first_choice_for: [moving_house]
   similar: [krapivin-kolybelnaya-dlya-brata, molnar-malchishki-s-ulitsy-pala, vardenburg-pravilo-69, mikheeva-deti-delfinov, paterson-most-v-terabitiyu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2794,7 +2982,8 @@
   best_age: 12
   length: medium
   main_themes: [parents_conflict]
-  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, father, books_writing, soviet_life, grandparent_loss]
+  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, father, books_writing, soviet_life, grandparent_loss, abusive_parent]
+  first_choice_for: [parents_conflict, father]
   similar: [krapivin-kolybelnaya-dlya-brata, zheleznikov-chuchelo, dubov-beglets, aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2816,6 +3005,7 @@
   length: medium
   main_themes: [family_secret]
   tags: [thinker, dreamer, family_home, investigation, real_world, set_today, warm, funny, easy, boy_lead, no_romance, niche, grandparents]
+  first_choice_for: [grandparents]
   similar: [voltts-moya-udivitelnaya-nedelya-s-tess, mikheeva-legkie-gory, dotsuk-nevidimyy-papa, parr-tonya-glimmerdal, uilyamson-malchik-houp, dashevskaya-villi]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/4541/
   annotation: >-
@@ -2836,7 +3026,8 @@
   best_age: 13
   length: short
   main_themes: [bullying, peer_pressure]
-  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, last_century, thoughtful, easy, girl_lead, niche, note_bullying, note_profanity, friends_drifting]
+  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, last_century, thoughtful, easy, girl_lead, niche, note_bullying, note_profanity, friends_drifting, nineties]
+  first_choice_for: [new_kid, nineties]
   similar: [tor-pravda-ili-posledstviya, mikheeva-ne-predavay-menya, ovchinnikova-mortal-kombat, romanovskaya-udalit-etu-zapis, kostevich-mne-14-uzhe-dva-goda, oleynikov-sonya-iz-7-buee]
   confirmed_by: https://newtonew.com/book/three-quarters-novel
   annotation: >-
@@ -2861,7 +3052,8 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, thriller]
-  tags: [rebel, investigation, future_science, set_today, gripping, twist, scary, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_frightening, note_war, note_alcohol, note_suicide_mention, note_profanity, small_town, monsters]
+  tags: [rebel, investigation, future_science, set_today, gripping, twist, scary, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_frightening, note_war, note_alcohol, note_suicide_mention, note_profanity, small_town, monsters, memory_loss, missing_person, psychological_thriller]
+  first_choice_for: [unsolved_mystery, thriller, small_town]
   similar: [krauch-tyomnaya-materiya, haui-ukrytie, tyorton-poslednee-ubiystvo-v-kontse-vremyon, bobylyova-vyurki, deshner-begushchiy-v-labirinte, lukyanenko-chernovik]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2882,7 +3074,8 @@
   best_age: 16
   length: medium
   main_themes: [thriller, other_world]
-  tags: [thinker, journey, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, man_lead, some_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_content, note_alcohol, note_drugs, note_illness, note_child_death, note_suicide_mention, note_profanity, maths_physics]
+  tags: [thinker, journey, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, man_lead, some_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_content, note_alcohol, note_drugs, note_illness, note_child_death, note_suicide_mention, note_profanity, maths_physics, parallel_worlds, kidnapping]
+  first_choice_for: [other_world, thriller, parallel_worlds]
   similar: [krauch-sosny, lukyanenko-chernovik, veyer-proekt-ave-mariya, tyorton-sem-smertey-eveliny-hardkasl, azimov-konets-vechnosti, sakuradzaka-gran-budushchego]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2903,7 +3096,8 @@
   best_age: 14
   length: medium
   main_themes: [growing_up]
-  tags: [dreamer, outsider, family_home, school_life, real_world, set_today, thoughtful, easy, boy_lead, some_romance, niche, note_loved_one_death, books_writing, grandparents, grandparent_loss]
+  tags: [dreamer, outsider, family_home, school_life, real_world, set_today, thoughtful, easy, boy_lead, some_romance, niche, note_loved_one_death, books_writing, grandparents, grandparent_loss, young_writer]
+  first_choice_for: [young_writer]
   similar: [dashevskaya-ya-ne-tormoz, romanovskaya-udalit-etu-zapis, nikolskaya-ya-uedu-zhit-v-sviter, zhvalevskiy-otkrytyy-final, zaytseva-devochke-v-share]
   confirmed_by: https://echofm.online/archive/books/75210
   annotation: >-
@@ -2928,6 +3122,7 @@
   length: medium
   main_themes: [real_scare]
   tags: [dreamer, big_passion, investigation, uncanny_world, last_century, scary, dark, twist, ends_tragically, easy, boy_lead, no_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_persecution, note_alcohol, monsters, drawing, theatre_film, grandparents]
+  first_choice_for: [monsters]
   similar: [kouton-serebryanye-glaza, safon-marina, bell-ledyanaya-sharlotta, poznanski-ereb, bredberi-nadvigaetsya-beda, verkin-chudovishche-s-ulitsy-rozy]
   confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
   annotation: >-
@@ -2948,7 +3143,8 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [protector, family_home, investigation, magic_world, uncanny_world, timeless, scary, dark, twist, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_frightening, note_animal_death, note_alcohol, note_sexual_content, note_mental_illness, retold_tale, ghosts, sea, sibling_loss, balls_manors, step_parent]
+  tags: [protector, family_home, investigation, magic_world, uncanny_world, timeless, scary, dark, twist, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_frightening, note_animal_death, note_alcohol, note_sexual_content, note_mental_illness, retold_tale, ghosts, sea, sibling_loss, balls_manors, step_parent, curses, haunted_house, gothic, magic_detective]
+  first_choice_for: [retold_tale, gothic]
   similar: [pardi-les-grimm, shvab-gallant, garber-karaval, maniskalko-ohota-na-dzheka-potroshitelya, bell-ledyanaya-sharlotta, biti-krov-i-lunnyy-svet, dyumorye-rebekka]
   confirmed_by: https://dzen.ru/a/Xqbe4UMlFxprTjpg
   annotation: >-
@@ -2969,7 +3165,8 @@
   best_age: 12
   length: medium
   main_themes: [grief]
-  tags: [dreamer, quiet_observer, journey, new_school_moving, family_home, real_world, last_century, moving, warm, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_mental_illness, road_trip, mother, grandparents, parent_loss, grandparent_loss, girls_friendship]
+  tags: [dreamer, quiet_observer, journey, new_school_moving, family_home, real_world, last_century, moving, warm, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_mental_illness, road_trip, mother, grandparents, parent_loss, grandparent_loss, girls_friendship, absent_mother]
+  first_choice_for: [grief, family_secret, mother, absent_mother, family_warmth, road_trip]
   similar: [gemaynhart-koyot-sanrayz, bendzhamin-doklad-o-meduzah, paterson-most-v-terabitiyu, sted-kogda-my-vstretimsya, sloun-ya-schitayu-po-7, dikamillo-raymi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2981,6 +3178,9 @@
       Эти бабушка с дедушкой влипают в историю на каждой остановке и полвека не могут друг на друга наглядеться. С ними выдержишь любую дорогу.
     family_secret: >-
       У подруги исчезла мама, а на крыльцо кто-то подбрасывает записки. За чужой семейной тайной Саламанка прячет собственную историю.
+  hooks:
+    voyage: >-
+      Через пол-Америки с бабушкой и дедушкой, которые попадают в историю чуть ли не на каждой остановке.
 
 - id: krich-golosa-okeana
   title: "Голоса океана"
@@ -2992,7 +3192,8 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, sea, foster_family, grandparents, parent_loss]
+  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, sea, foster_family, grandparents, parent_loss, sailing]
+  first_choice_for: [voyage, sea, sailing]
   similar: [krich-dve-luny, morpurgo-zateryannye-v-okeane, gemaynhart-koyot-sanrayz, vardenburg-pravilo-69, hargreyv-dzhuliya-i-akula, uotson-sila-mechty]
   annotation: >-
     Софи с детства снится огромная волна, и всё-таки она напросилась в плавание через Атлантику. На паруснике «Странник» тесно и сыро, трое дядей и двое кузенов то и дело ссорятся, а она развлекает их историями из жизни дедушки Бомпи, к которому все и плывут. По её дневнику выходит, что перед нами обычная девочка из дружной семьи. Но дневник ведёт и кузен Коди, и в его записях есть то, о чём Софи не упоминает ни словом.
@@ -3001,6 +3202,8 @@
       Софи так хочет быть в семье своей, что выучила её предания наизусть. Но прятать ради этого собственное прошлое не требуется: её любят вместе с ним.
     fear_courage: >-
       Море и зовёт Софи, и пугает до ночных кошмаров. Встретиться со своей волной легче, когда рядом на палубе есть тот, кто умеет слушать.
+    family_warmth: >-
+      Три дяди, два кузена и Софи плывут к деду через океан и по дороге заново узнают друг друга.
   hooks:
     voyage: >-
       Шестеро родственников на одной яхте посреди Атлантики, и впереди большой шторм. Два дневника описывают плавание, и кое в чём они не сходятся.
@@ -3039,7 +3242,8 @@
   best_age: 15
   length: medium
   main_themes: [whodunit, thriller]
-  tags: [investigation, real_world, last_century, gripping, twist, dark, scary, ends_tragically, easy, man_lead, woman_lead, no_romance, teen_favourite, classic, note_death, note_suicide, note_child_death, note_discrimination, note_violence, note_frightening, note_alcohol, closed_circle, serial_killer]
+  tags: [investigation, real_world, last_century, gripping, twist, dark, scary, ends_tragically, easy, man_lead, woman_lead, no_romance, teen_favourite, classic, note_death, note_suicide, note_child_death, note_discrimination, note_violence, note_frightening, note_alcohol, closed_circle, serial_killer, psychological_thriller]
+  first_choice_for: [whodunit, closed_circle, psychological_thriller]
   similar: [ayatsudzi-ubiystva-v-desyatiugolnom-dome, kristi-ubiystvo-rodzhera-ekroyda, tyorton-sem-smertey-eveliny-hardkasl, stivenson-kazhdyy-v-nashey-seme, dzhekson-horoshih-devochek-ne-ubivayut, strugatskie-otel-u-pogibshego-alpinista, doyl-sobaka-baskerviley]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3052,6 +3256,8 @@
       Десять гостей, десять фигурок на столе, одна детская считалка. Сыщика не будет, а подозреваемых с каждой главой всё меньше.
     thriller: >-
       Двери заперты, все следят за всеми, есть решаются только из свежевскрытых банок. А в считалке ещё остались куплеты.
+    deadly_game: >-
+      С острова не уехать, гости гибнут по детской считалке, и фигурок на столе всё меньше.
 
 - id: kristi-smert-na-nile
   title: "Смерть на Ниле"
@@ -3063,7 +3269,8 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, journey, real_world, last_century, gripping, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, closed_circle, love_triangle, global_south]
+  tags: [thinker, investigation, journey, real_world, last_century, gripping, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, closed_circle, love_triangle, global_south, great_detective]
+  first_choice_for: [closed_circle, great_detective]
   similar: [kristi-ubiystvo-v-vostochnom-ekspresse, staut-gde-tsezar-krovyu-istekal, ayatsudzi-ubiystva-v-desyatiugolnom-dome, perrin-opasnaya-igra-babuli, kollinz-lunnyy-kamen, stivenson-kazhdyy-v-nashey-seme, tyorton-dyavol-i-tyomnaya-voda]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -3084,6 +3291,7 @@
   length: medium
   main_themes: [thriller, whodunit]
   tags: [adventurer, investigation, among_friends, real_world, last_century, gripping, twist, funny, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, classic, note_death, note_abduction, note_suicide, spies]
+  first_choice_for: [spies]
   similar: [leblan-arsen-lyupen, kristi-ubiystvo-v-vostochnom-ekspresse, pulman-rubin-vo-mgle, karter-vorovskaya-semeyka, doyl-priklyucheniya-sherloka-kholmsa, vudkhaus-polozhites-na-psmita]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3107,7 +3315,8 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_drugs, closed_circle, small_town]
+  tags: [thinker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_drugs, closed_circle, small_town, great_detective]
+  first_choice_for: [whodunit, great_detective]
   similar: [kristi-desyat-negrityat, ayatsudzi-ubiystva-v-desyatiugolnom-dome, stivenson-kazhdyy-v-nashey-seme, leru-tayna-zhyoltoy-komnaty, kollinz-lunnyy-kamen, perrin-opasnaya-igra-babuli, staut-zolotye-pauki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3127,7 +3336,8 @@
   best_age: 14
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, journey, real_world, last_century, twist, gripping, thoughtful, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, note_death, note_child_death, note_suicide, note_abduction, closed_circle]
+  tags: [thinker, investigation, journey, real_world, last_century, twist, gripping, thoughtful, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, note_death, note_child_death, note_suicide, note_abduction, closed_circle, mystery_train, great_detective]
+  first_choice_for: [whodunit, closed_circle, mystery_train, great_detective]
   similar: [kristi-smert-na-nile, doyl-sobaka-baskerviley, leru-tayna-zhyoltoy-komnaty, ayatsudzi-ubiystva-v-desyatiugolnom-dome, strugatskie-otel-u-pogibshego-alpinista, staut-gde-tsezar-krovyu-istekal, bredli-sladost-na-korochke-piroga, stivenson-kazhdyy-v-nashey-seme]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3146,7 +3356,8 @@
   best_age: 16
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, set_today, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, languages]
+  first_choice_for: [languages]
   similar: [plungyan-pochemu-yazyki-takie-raznye, piperski-konstruirovanie-yazykov]
   confirmed_by: https://beta.livelib.ru/review/603353-russkij-yazyk-na-grani-nervnogo-sryva-3d-maksim-krongauz
   annotation: >-
@@ -3166,6 +3377,7 @@
   length: long
   main_themes: [real_work, temptation]
   tags: [thinker, protector, big_passion, real_world, last_century, thoughtful, moving, inspiring, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_illness, note_alcohol, medicine, rich_and_poor]
+  first_choice_for: [medicine]
   similar: [bulgakov-zapiski-yunogo-vracha, uglov-serdtse-khirurga, kronin-yunye-gody, marsh-ne-navredi, kherriot-o-vsekh-sozdaniyakh, dikkens-bolshie-nadezhdy, remark-tri-tovarishcha]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -3173,6 +3385,8 @@
   retellings:
     temptation: >-
       Сначала хороший костюм, потом один ненужный укол за гинею. Мэнсон сдаёт себя по мелочи, и замечает это только жена.
+    vocation: >-
+      Мэнсону предстоит вспомнить, ради чего он шёл в медицину, когда она начнёт приносить деньги.
   hooks:
     real_work: >-
       Тиф идёт из дырявой канализации, а чиновники не отвечают на письма. Тогда два молодых врача достают динамит.
@@ -3187,7 +3401,7 @@
   best_age: 15
   length: long
   main_themes: [vocation]
-  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, grandparents, faith, biology, friend_loss, failure]
+  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, grandparents, faith, biology, friend_loss, failure, raised_by_grandparents]
   similar: [kronin-tsitadel, smit-derevo-rastyot-v-brukline, dikkens-bolshie-nadezhdy, saroyan-chelovecheskaya-komediya, kaverin-dva-kapitana]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3199,6 +3413,8 @@
       В доме, где его приютили по обязанности, Роберт чувствует себя лишней статьёй расходов. Настоящей роднёй оказывается самый непутёвый из всех — старик с верхнего этажа.
     exams: >-
       Месяцы подготовки, один конкурс, и от него будто бы зависит вся жизнь Роберта. Жизнь всё-таки окажется длиннее экзамена.
+    growing_up: >-
+      Роберт вырастает в чужом скупом доме, теряя детские надежды одну за другой, но не любопытство.
 
 - id: krossan-odno-tseloe
   title: "Одно целое"
@@ -3210,7 +3426,8 @@
   best_age: 15
   length: medium
   main_themes: [siblings, illness_disability]
-  tags: [outsider, quiet_observer, new_school_moving, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, girl_lead, some_romance, sure_hit, verse, note_illness, note_child_death, note_loved_one_death, note_alcohol, note_dieting, note_discrimination, note_drugs, twins, sibling_loss, visible_difference, drinking_parent]
+  tags: [outsider, quiet_observer, new_school_moving, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, girl_lead, some_romance, sure_hit, verse, note_illness, note_child_death, note_loved_one_death, note_alcohol, note_dieting, note_discrimination, note_drugs, twins, sibling_loss, visible_difference, drinking_parent, eating_disorder, sisters]
+  first_choice_for: [twins, verse]
   similar: [grin-vinovaty-zvezdy, yun-ves-etot-mir, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, betts-zak-i-miya, nelson-nebo-povsyudu, palasio-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3231,7 +3448,8 @@
   best_age: 13
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, village, rich_and_poor, father]
+  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, village, rich_and_poor, father, parental_neglect, friend_illness, summer_romance, love_and_illness]
+  first_choice_for: [illness_disability, mobility, first_love, summer_romance]
   similar: [shcherbakova-vam-i-ne-snilos, likhanov-solnechnoe-zatmenie, ryuter-serdtse-na-brayle, kuk-polnochnoe-solntse, yun-ves-etot-mir, mikheeva-ne-predavay-menya]
   annotation: >-
     Ника проводит лето за забором богатой дачи: она не может ходить и давно привыкла, что всем в тягость. Отцу, известному художнику, не до неё, друзей нет. Костя, обычный парень из дачного посёлка, знакомится с ней случайно и первым разговаривает без жалостливых вздохов: спорит, смешит, показывает лес. Приятели не понимают, что он нашёл в этой девчонке, её домашним он тоже не ко двору. А у Ники впервые появляется причина ждать завтрашнего дня.
@@ -3253,7 +3471,8 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, among_friends, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, niche, short_stories]
+  tags: [joker, school_life, among_friends, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, niche, short_stories, school_comedy]
+  first_choice_for: [school_comedy]
   similar: [lederman-vsego-odinnadtsat, givargizov-zapiski-vydayushchegosya-dvoechnika, pivovarova-troyka-s-minusom, gosinni-malysh-nikolya, zhvalevskiy-ya-khochu-v-shkolu, kinni-dnevnik-slabaka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -3272,7 +3491,7 @@
   best_age: 13
   length: medium
   main_themes: [time_travel]
-  tags: [adventurer, past_era, magic_nearby, set_today, long_ago, gripping, moderate, boy_lead, niche, note_death, russian_history]
+  tags: [adventurer, past_era, magic_nearby, set_today, long_ago, gripping, moderate, boy_lead, niche, note_death, russian_history, into_the_past]
   similar: [zhvalevskiy-moskvest, izmaylov-eto-prosto-igra, lederman-kalendar-mayya, deshner-myatezh-vo-vremeni, poznanski-ereb]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3292,7 +3511,8 @@
   best_age: 12
   length: medium
   main_themes: [temptation]
-  tags: [thinker, rebel, journey, magic_nearby, last_century, thoughtful, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_domestic_abuse, rich_and_poor, business, step_parent]
+  tags: [thinker, rebel, journey, magic_nearby, last_century, thoughtful, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_domestic_abuse, rich_and_poor, business, step_parent, dark_bargain]
+  first_choice_for: [temptation, dark_bargain]
   similar: [ende-momo, proysler-krabat, tomin-shel-po-gorodu-volshebnik, funke-korol-vorov, dal-charli-i-shokoladnaya-fabrika, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -3314,7 +3534,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [dreamer, among_friends, family_home, real_world, set_today, moving, ends_tragically, easy, girl_lead, much_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_alcohol, music, father, running_swimming]
+  tags: [dreamer, among_friends, family_home, real_world, set_today, moving, ends_tragically, easy, girl_lead, much_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_alcohol, music, father, home_schooling, love_and_illness, singing]
+  first_choice_for: [love_and_illness, singing]
   similar: [yun-ves-etot-mir, grin-vinovaty-zvezdy, sparks-speshi-lyubit, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, kryukova-kostya-nika]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3322,6 +3543,8 @@
   retellings:
     illness_disability: >-
       Кэти больше всего боится превратиться для любимого человека в диагноз, а он, узнав правду, по-прежнему видит девушку с гитарой.
+    art_music: >-
+      Кэти сама пишет песни, и вечерний перрон служит ей концертным залом.
   hooks:
     first_love: >-
       У них есть ночной поезд, ночной концерт и ночное купание. Чарли пока не знает, почему Кэти всегда занята днём.
@@ -3337,7 +3560,7 @@
   best_age: 14
   length: short
   main_themes: [bullying]
-  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, boarding_school]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, boarding_school, homesickness]
   similar: [belykh-respublika-shkid, gesse-pod-kolesom, pomyalovskiy-ocherki-bursy, noulz-separatnyy-mir, pikul-malchiki-s-bantikami]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -3372,6 +3595,8 @@
       Карты обещали Олесе беду, и все слабости своего гостя она видит. И всё равно каждый вечер провожает его через лес.
     prejudice: >-
       Селу удобно иметь ведьму, на которую спишешь любую напасть. Страх делает жестокими обычных соседей, и вины Олеси в этом нет.
+    heartbreak: >-
+      Олеся заранее знает, что эта любовь принесёт ей горе, и всё равно о ней не жалеет.
 
 - id: kurilov-odin-v-okeane
   title: "Один в океане"
@@ -3382,7 +3607,7 @@
   best_age: 16
   length: medium
   main_themes: [survival]
-  tags: [adventurer, dreamer, journey, animals_nature, real_world, last_century, gripping, inspiring, thoughtful, ends_well, moderate, man_lead, niche, true_story, note_persecution, note_suicide_mention, note_alcohol, note_abduction, sea, running_swimming, soviet_life]
+  tags: [adventurer, dreamer, journey, animals_nature, real_world, last_century, gripping, inspiring, thoughtful, ends_well, moderate, man_lead, niche, true_story, note_persecution, note_suicide_mention, note_alcohol, note_abduction, sea, running_swimming, soviet_life, shipwreck]
   similar: [bombar-za-bortom-po-svoey-vole, garsia-markes-rasskaz-cheloveka-za-bortom, martel-zhizn-pi, sent-ekzyuperi-planeta-lyudey, krakauer-v-razrezhennom-vozdukhe, kheminguey-starik-i-more]
   confirmed_by: https://forum.uraic.ru/blog/?p=10901
   annotation: >-
@@ -3404,7 +3629,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, being_different]
-  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, east_asia, learning_difficulty]
+  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, east_asia, learning_difficulty, supportive_adult, japan]
   similar: [aromshtam-kogda-otdykhayut-angely, hant-mir-glazami-elli, porter-pollianna, zhvalevskiy-ya-khochu-v-shkolu, kadono-vedmina-sluzhba-dostavki, parr-tonya-glimmerdal]
   confirmed_by: http://elenadomosed.ru/?p=1272
   annotation: >-
@@ -3428,7 +3653,7 @@
   best_age: 17
   length: medium
   main_themes: [real_work]
-  tags: [adventurer, thinker, big_passion, journey, animals_nature, real_world, last_century, inspiring, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, note_death, note_alcohol, note_illness, note_animal_death, polar, wilderness, treasure, soviet_life]
+  tags: [adventurer, thinker, big_passion, journey, animals_nature, real_world, last_century, inspiring, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, note_death, note_alcohol, note_illness, note_animal_death, polar, wilderness, treasure, soviet_life, expedition]
   similar: [sanin-semdesyat-dva-gradusa, fedoseev-zloy-dukh-yambuya, sent-ekzyuperi-planeta-lyudey, kaverin-dva-kapitana, saydz-tsarstvo-lda, arsenev-dersu-uzala, konetti-vosem-gor]
   confirmed_by: https://strana-rosatom.ru/2023/09/28/vernulsya-na-territoriju-v-peveke-otkr
   annotation: >-
@@ -3439,6 +3664,8 @@
   hooks:
     real_work: >-
       Рюкзак, молоток, сотни километров тундры и река, которую надо переплыть, потому что маршрут проложен по тому берегу.
+    survival: >-
+      Одиночный маршрут по тундре: сотни километров, ледяные реки и никакой связи.
 
 - id: kuznetsov-zhivye-i-vzroslye
   title: "Живые и взрослые"
@@ -3452,6 +3679,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [protector, outsider, school_life, investigation, among_friends, uncanny_world, timeless, gripping, thoughtful, dark, moderate, girl_lead, boy_lead, some_romance, niche, note_violence, note_frightening, note_loved_one_death, note_death, note_bullying, zombies, afterlife, spies, team_of_friends, soviet_life]
+  first_choice_for: [afterlife]
   similar: [ivanov-pishcheblok, straud-krichashchaya-lestnitsa, lukyanenko-rytsari-soroka-ostrovov, izmaylov-ubyr, krapivin-gusi-gusi, murleva-zimnyaya-bitva]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3473,7 +3701,8 @@
   best_age: 13
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, quiet_observer, family_home, school_life, real_world, set_today, moving, warm, easy, girl_lead, sure_hit, note_bullying, father, shyness, weight]
+  tags: [outsider, quiet_observer, family_home, school_life, real_world, set_today, moving, warm, easy, girl_lead, sure_hit, note_bullying, father, shyness, weight, parent_in_prison]
+  first_choice_for: [father, parent_in_prison]
   similar: [dotsuk-nevidimyy-papa, sabitova-gde-net-zimy, maleyko-moya-mama-lyubit-khudozhnika, mikheeva-ne-predavay-menya, dashevskaya-okolo-muzyki]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -3499,7 +3728,8 @@
   best_age: 14
   length: medium
   main_themes: [real_work, vocation]
-  tags: [dreamer, thinker, big_passion, family_home, real_world, set_today, warm, inspiring, easy, girl_lead, some_romance, sure_hit, rich_and_poor, business, mother]
+  tags: [dreamer, thinker, big_passion, family_home, real_world, set_today, warm, inspiring, easy, girl_lead, some_romance, sure_hit, rich_and_poor, business, mother, languages, first_job]
+  first_choice_for: [vocation, real_work, languages, first_job]
   similar: [nikolskaya-ya-uedu-zhit-v-sviter, kuznetsova-gde-papa, dessen-luna-v-karmane, romanovskaya-udalit-etu-zapis, uelch-lyubov-i-morozhenoe, myuray-miss-cheriti, lederman-pervokursnitsa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -3523,6 +3753,7 @@
   length: medium
   main_themes: [parents_conflict]
   tags: [protector, dreamer, family_home, among_friends, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, niche, note_illness, note_loved_one_death, rich_and_poor, parent_expectations, village]
+  first_choice_for: [parents_conflict, parent_expectations, rich_and_poor]
   similar: [kuznetsova-gde-papa, boteva-ty-idesh-po-kovru, mikheeva-ne-predavay-menya, aromshtam-kogda-otdykhayut-angely, sabitova-gde-net-zimy, nikolskaya-ya-uedu-zhit-v-sviter]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -3543,7 +3774,8 @@
   best_age: 12
   length: short
   main_themes: [illness_disability]
-  tags: [dreamer, quiet_observer, among_friends, real_world, set_today, moving, warm, inspiring, easy, girl_lead, sure_hit, short_stories, note_illness, note_death, note_child_death, medicine, mother, girls_friendship, cancer]
+  tags: [dreamer, quiet_observer, among_friends, real_world, set_today, moving, warm, inspiring, easy, girl_lead, sure_hit, short_stories, note_illness, note_death, note_child_death, medicine, mother, girls_friendship, cancer, hospital_stay]
+  first_choice_for: [hospital_stay]
   similar: [nazarkin-izumrudnaya-rybka, varfolomeeva-mashka-kak-simvol-very, dreyper-privet-davay-pogovorim, peretti-rasstoyanie-do-chereshni, shmitt-oskar-i-rozovaya-dama]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -3564,7 +3796,8 @@
   best_age: 16
   length: medium
   main_themes: [emigration, poverty]
-  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, refugees, gifted, mother, rich_and_poor, ethnic_roots]
+  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, refugees, gifted, mother, rich_and_poor, ethnic_roots, elite_school, language_barrier]
+  first_choice_for: [early_responsibility, emigration, poverty, mother, refugees, rich_and_poor, elite_school, language_barrier]
   similar: [smit-derevo-rastyot-v-brukline, vestover-uchenitsa, yun-solntse-tozhe-zvezda, uolls-zamok-iz-stekla, dzheda-i-v-more-vodyatsya-krokodily]
   confirmed_by: library-lists
   annotation: >-
@@ -3576,6 +3809,12 @@
       Любую цену Кимберли пересчитывает в юбки, которые надо обработать на фабрике. Подруге она об этом молчит, хотя та выдержала бы правду.
     early_responsibility: >-
       В чужой стране дочь становится для мамы переводчиком, помощницей и главной надеждой. Кимберли справляется, но расплачивается собственным детством, и уставать от такой ноши не стыдно.
+    exams: >-
+      Для Кимберли оценки — единственный способ вытащить себя и маму со швейной фабрики.
+    new_kid: >-
+      Дома Кимберли была первой ученицей, а в новой школе едва понимает, что говорит учитель.
+    first_love: >-
+      Кимберли влюблена в парня с фабрики, но будущее они представляют себе совсем по-разному.
 
 - id: kyoyer-kniga-vsekh-veshchey
   title: "Книга всех вещей"
@@ -3587,7 +3826,8 @@
   best_age: 12
   length: short
   main_themes: [unsafe_home]
-  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, father, faith, magical_realism, books_writing]
+  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, father, faith, magical_realism, books_writing, abusive_parent]
+  first_choice_for: [unsafe_home, abusive_parent]
   similar: [gestel-zima-kogda-ya-vyros, almond-skellig, dal-matilda, kyoyper-otel-bolshaya-l, tompson-banka-so-svetlyachkami, stark-chudaki-i-zanudy]
   confirmed_by: https://papmambook.ru/articles/4375
   annotation: >-
@@ -3608,7 +3848,8 @@
   best_age: 13
   length: medium
   main_themes: [comic_trouble, early_responsibility]
-  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, football, father, business, parent_loss]
+  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, football, father, business, parent_loss, parent_illness, sisters, large_family, eccentric_family]
+  first_choice_for: [siblings, early_responsibility, parent_illness, comic_trouble, eccentric_family]
   similar: [voltts-gips, stark-chudaki-i-zanudy, nyostlinger-samo-soboy-i-voobshche, shmidt-karter-dzhons, svingen-ballada-o-slomannom-nose, myuray-umnik]
   confirmed_by: https://rara-rara.ru/menu-texts/dalshe_budet_smeshno
   annotation: >-
@@ -3618,6 +3859,14 @@
       Сёстры кажутся Косу существами с другой планеты, пока он не замечает, что каждая по-своему тоскует по маме.
     early_responsibility: >-
       Четверо детей тянут отель, потому что папе в больнице нельзя волноваться. Получаться начинает, когда они перестают воевать друг с другом.
+    loved_one_ill: >-
+      Пока папа в больнице, Кос с сёстрами берегут его сердце и уверяют, что в отеле всё отлично.
+    grief: >-
+      Мамы нет три года, и каждый из четверых детей тоскует по ней на свой лад.
+    first_love: >-
+      У Коса на руках целый отель, а думает он всё равно об одной девочке.
+    family_warmth: >-
+      Пока папа в больнице, Кос и три его сестры ругаются без передышки и вместе спасают семейный отель.
   hooks:
     comic_trouble: >-
       В один и тот же день Косу надо блеснуть на футбольном поле и победить в конкурсе красоты. Среди девушек.

@@ -9,6 +9,7 @@
   length: short
   main_themes: [orphan_adoption]
   tags: [dreamer, quiet_observer, on_their_own, among_friends, real_world, last_century, moving, warm, ends_well, moderate, boy_lead, some_romance, niche, note_neglect, orphanage]
+  first_choice_for: [orphanage]
   similar: [sabitova-tri-tvoikh-imeni, ponomareva-boishsya-li-ty-temnoty, murashova-obratno-on-ne-pridyot, uilson-devochka-nahodka, paterson-gilli-hopkins]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -27,7 +28,7 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, friends_drifting, ecology, polar]
+  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, friends_drifting, ecology, polar, death_anxiety]
   similar: [dotsuk-golos, kieri-nikto-ne-spit, grin-cherepahi, voltts-sto-chasov-nochi, kinsella-v-poiskah-odri]
   confirmed_by: https://humpty.ru/book/9670-desiat-minut-vtorogo?page=2
   annotation: >-
@@ -49,7 +50,8 @@
   best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_frightening, note_death, note_illness, note_neglect, egypt, young_detectives, spies]
+  tags: [thinker, adventurer, investigation, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_frightening, note_death, note_illness, note_neglect, egypt, young_detectives, spies, curses]
+  first_choice_for: [egypt, curses]
   similar: [riordan-krasnaya-piramida, springer-enola-holms, vudfayn-tayna-zavodnogo-vorobya, bitti-serafina-i-chyornyy-plashch, krisp-tolko-ne-ayvi-poket, banzl-mehanicheskoe-serdtse]
   annotation: >-
     Теодосия ночует в саркофаге: родители так заняты своим лондонским музеем, что порой забывают уйти домой. Из этого музея и пропадает амулет Сердце Египта. Взрослые горюют о ценном экспонате, а девочка, которая чувствует древние проклятия кожей, узнаёт, что расплачиваться за него будет вся страна. В подозреваемых у неё сотрудники музея, в помощниках — младший брат и уличный карманник. На дворе начало XX века, и до египетской гробницы, где амулету место, очень далеко.
@@ -61,6 +63,8 @@
       Ночной музей, проклятые статуэтки и украденный амулет, а вор, возможно, каждое утро вежливо здоровается с Теодосией в коридоре.
     myths: >-
       Древнеегипетские проклятия прибывают в Лондон ящиками, вместе с экспонатами, и снимать их, кроме Теодосии, некому.
+    special_gift: >-
+      Она одна во всём музее чувствует древние проклятия и снимает их тайком от учёных родителей.
 
 - id: lagin-starik-khottabych
   title: "Старик Хоттабыч"
@@ -72,7 +76,8 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, protector, among_friends, magic_nearby, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_abduction, soviet_life, football]
+  tags: [joker, protector, among_friends, magic_nearby, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_abduction, soviet_life, genies, wishes]
+  first_choice_for: [genies, wishes]
   similar: [nesbit-pyatero-detey-i-ono, tomin-shel-po-gorodu-volshebnik, veltistov-elektronik, bulychev-sto-let-tomu-vpered, nekrasov-priklyucheniya-kapitana-vrungelya, straud-amulet-samarkanda]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -94,7 +99,8 @@
   best_age: 15
   length: medium
   main_themes: [survival, voyage]
-  tags: [protector, adventurer, journey, animals_nature, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_hunger, note_illness, polar, sea]
+  tags: [protector, adventurer, journey, animals_nature, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_hunger, note_illness, polar, sea, shipwreck, expedition]
+  first_choice_for: [survival, voyage, polar, expedition]
   similar: [saydz-tsarstvo-lda, grann-veydzher, krakauer-v-razrezhennom-vozdukhe, sanin-semdesyat-dva-gradusa, kheyerdal-kon-tiki, bombar-za-bortom-po-svoey-vole]
   confirmed_by: https://www.litres.ru/alfred-lansing-2/liderstvo-vo-ldah
   annotation: >-
@@ -115,7 +121,8 @@
   best_age: 11
   length: medium
   main_themes: [survival, science]
-  tags: [adventurer, thinker, animals_nature, journey, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, biology]
+  tags: [adventurer, thinker, animals_nature, journey, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, biology, tiny_heroes]
+  first_choice_for: [tiny_heroes]
   similar: [donner-tayny-anatomii, fombel-tobi-lolness, bulychev-puteshestvie-alisy, doyl-zateryannyy-mir, hoking-dzhordzh-i-tayny-vselennoy, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -138,6 +145,7 @@
   length: medium
   main_themes: [great_evil, animal_heroes]
   tags: [joker, protector, on_their_own, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_frightening, epic_fantasy]
+  first_choice_for: [great_evil]
   similar: [hanter-stan-dikim, pitersen-myshinaya-gvardiya, epplgeyt-poslednyaya-iz-roda, tolkin-khobbit, adams-obitateli-holmov, sazerlend-prorochestvo-o-drakonyatah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -152,6 +160,8 @@
       Против воинов, сросшихся с живым железом, — трое продрогших крольчат и кинжал, который режет всё на свете. Кроме железа.
     animal_heroes: >-
       Кролики здесь живут кланами, носят доспехи и поют саги, а величайший из них начинает с того, что просыпает уроки фехтования.
+    quest: >-
+      Трое крольчат бегут через зимний лес с волшебным кинжалом, который режет всё, кроме железа. А враги — железные.
 
 - id: laski-odinochka
   title: "Одиночка"
@@ -164,7 +174,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [outsider, animals_nature, journey, magic_world, timeless, moving, inspiring, ends_bittersweet, moderate, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_discrimination, note_neglect, wild_animals]
+  tags: [outsider, animals_nature, journey, magic_world, timeless, moving, inspiring, ends_bittersweet, moderate, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_discrimination, note_neglect, wild_animals, wolves]
+  first_choice_for: [wolves]
   similar: [hanter-stan-dikim, izerles-zacharovannye, peyver-brat-moy-volk, london-belyy-klyk, epplgeyt-poslednyaya-iz-roda, sazerlend-prorochestvo-o-drakonyatah]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -188,7 +199,8 @@
   best_age: 16
   length: medium
   main_themes: [injustice_repression, war]
-  tags: [protector, quiet_observer, hard_times, past_era, real_world, last_century, moving, dark, thoughtful, ends_bittersweet, easy, girl_lead, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_war, note_persecution, note_hunger, note_death, note_loved_one_death, note_illness, note_discrimination, note_frightening, note_child_death, leningrad_siege, stalin_terror, grandparents, second_world_war, parent_loss, sibling_loss]
+  tags: [protector, quiet_observer, hard_times, past_era, real_world, last_century, moving, dark, thoughtful, ends_bittersweet, easy, girl_lead, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_war, note_persecution, note_hunger, note_death, note_loved_one_death, note_illness, note_discrimination, note_frightening, note_child_death, leningrad_siege, stalin_terror, grandparents, second_world_war, parent_loss, sibling_loss, parent_in_prison]
+  first_choice_for: [injustice_repression, leningrad_siege, stalin_terror, graphic_novel]
   similar: [mukhina-blokadnyy-dnevnik, chukovskaya-sofya-petrovna, kozyreva-devochka-pered-dveryu, yakhina-zuleykha-otkryvaet-glaza, biye-voyna-katrin, vasilev-zavtra-byla-voyna]
   confirmed_by: http://m.livelib.ru/review/3989494-survilo-olga-lavrenteva
   annotation: >-
@@ -209,7 +221,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love, special_gift]
-  tags: [rebel, among_friends, magic_nearby, set_today, warm, easy, girl_lead, much_romance, teen_favourite, romantic_comedy]
+  tags: [rebel, among_friends, magic_nearby, set_today, warm, easy, girl_lead, much_romance, teen_favourite, romantic_comedy, telepathy]
+  first_choice_for: [special_gift, telepathy]
   similar: [dzheyn-tvoyo-serdtse-budet-razbito, uest-rasstoyanie-mezhdu-nami, lederman-pervokursnitsa, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, han-vsem-parnyam]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -254,7 +267,8 @@
   best_age: 14
   length: medium
   main_themes: [magic_school, guilt_conscience]
-  tags: [rebel, thinker, journey, school_life, magic_world, timeless, thoughtful, dark, ends_well, demanding, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_animal_death, note_frightening, note_illness, epic_fantasy, dragons, sea]
+  tags: [rebel, thinker, journey, school_life, magic_world, timeless, thoughtful, dark, ends_well, demanding, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_animal_death, note_frightening, note_illness, epic_fantasy, dragons, sea, magic_system, wizard_apprentice]
+  first_choice_for: [guilt_conscience, magic_school, epic_fantasy, magic_system, wizard_apprentice]
   similar: [proysler-krabat, tolkin-bratstvo-koltsa, pulman-severnoe-siyanie, kastell-tvorets-zaklinaniy, bigl-posledniy-edinorog, straud-amulet-samarkanda, ende-beskonechnaya-istoriya, dyachenko-shram]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -269,6 +283,10 @@
       Узнай истинное имя вещи — и она тебе подчинится. Гед лучший в школе волшебников, но у того, что он выпустил в мир, имени, говорят, нет.
     quest: >-
       Маленькая лодка, острова, драконы и погоня, которая уводит за край всех карт.
+    great_evil: >-
+      Над любым существом получаешь власть, узнав его имя. Но как быть с врагом, у которого имени нет?
+    magic_creatures: >-
+      Молодой волшебник один плывёт к острову драконов, и главное его оружие — догадка об имени старшего из них.
 
 - id: leblan-arsen-lyupen
   title: "Арсен Люпен — джентльмен-грабитель"
@@ -281,7 +299,8 @@
   best_age: 14
   length: medium
   main_themes: [intrigue]
-  tags: [joker, thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, short_stories, note_death, note_suicide, heist, antihero]
+  tags: [joker, thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, short_stories, note_death, note_suicide, heist, antihero, undercover, france]
+  first_choice_for: [intrigue, heist, antihero]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, leru-tayna-zhyoltoy-komnaty, karter-vorovskaya-semeyka, kristi-tainstvennyy-protivnik, chesterton-nevedenie-ottsa-brauna, dyuma-graf-monte-kristo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -304,6 +323,7 @@
   length: medium
   main_themes: [time_travel, friendship]
   tags: [rebel, quiet_observer, school_life, among_friends, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, note_illness, time_loop, team_of_friends]
+  first_choice_for: [friendship, team_of_friends, time_travel, time_loop]
   similar: [zhvalevskiy-vremya-vsegda-khoroshee, lederman-teoriya-neveroyatnostey, uelford-puteshestvie-vo-vremeni-s-homyakom, sted-kogda-my-vstretimsya, tompson-styortyy, korman-restart, bulychev-sto-let-tomu-vpered]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -348,7 +368,8 @@
   best_age: 12
   length: medium
   main_themes: [other_world, friendship]
-  tags: [outsider, school_life, among_friends, magic_nearby, set_today, gripping, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, team_of_friends]
+  tags: [outsider, school_life, among_friends, magic_nearby, set_today, gripping, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, team_of_friends, first_friend, parallel_worlds]
+  first_choice_for: [first_friend, parallel_worlds]
   similar: [lederman-kalendar-mayya, zhvalevskiy-vremya-vsegda-khoroshee, sted-kogda-my-vstretimsya, uelford-puteshestvie-vo-vremeni-s-homyakom, tompson-styortyy, korman-restart]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -372,7 +393,8 @@
   best_age: 11
   length: short
   main_themes: [first_love, friendship]
-  tags: [adventurer, quiet_observer, school_life, among_friends, real_world, set_today, funny, warm, easy, boy_lead, girl_lead, much_romance, sure_hit, love_triangle, friends_drifting, overprotection]
+  tags: [adventurer, quiet_observer, school_life, among_friends, real_world, set_today, funny, warm, easy, boy_lead, girl_lead, much_romance, sure_hit, love_triangle, friends_drifting, overprotection, friend_reconciliation, love_confession, school_romance, boy_in_love]
+  first_choice_for: [first_love, love_triangle, love_confession, school_romance]
   similar: [kryukova-potapov-k-doske, gryontvedt-privet-eto-ya, draanen-privet-dzhuli, hageryup-markus-i-diana, rassel-mne-ne-pozaviduesh, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -393,7 +415,8 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_frightening, note_illness, aliens]
+  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_frightening, note_illness, aliens, alien_planet]
+  first_choice_for: [alien_planet]
   similar: [lem-solyaris, strugatskie-piknik-na-obochine, veyer-proekt-ave-mariya, chaykovski-deti-vremeni, bulychev-poselok, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -406,6 +429,8 @@
       На мёртвой планете стоит целый, полный припасов крейсер, экипаж погиб, а на мыле — следы зубов. Второй такой же корабль только что сел рядом.
     unsolved_mystery: >-
       Кто мог одолеть самый мощный корабль землян там, где на суше нет даже травы?
+    robots: >-
+      Могут ли машины эволюционировать без хозяев — и кто тогда победит: самые умные или самые простые?
 
 - id: lem-rasskazy-o-pilote-pirkse
   title: "Рассказы о пилоте Пирксе"
@@ -417,7 +442,7 @@
   best_age: 15
   length: long
   main_themes: [space]
-  tags: [quiet_observer, thinker, big_passion, future_science, set_in_future, thoughtful, twist, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, aviation, inventions, ordinary_hero]
+  tags: [quiet_observer, thinker, big_passion, future_science, set_in_future, thoughtful, twist, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, aviation, inventions, ordinary_hero, mars_moon, astronauts]
   similar: [lem-nepobedimyy, azimov-ya-robot, klark-lunnaya-pyl, veyer-marsianin, khaynlayn-astronavt-dzhons, strugatskie-malysh]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -441,6 +466,7 @@
   length: medium
   main_themes: [space, guilt_conscience]
   tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, ends_bittersweet, demanding, man_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_frightening, note_alcohol, aliens, philosophy, literary_puzzle]
+  first_choice_for: [aliens]
   similar: [strugatskie-piknik-na-obochine, lem-nepobedimyy, chan-istoriya-tvoey-zhizni, dik-mechtayut-li-androidy, lyu-zadacha-tryoh-tel, bredberi-marsianskie-khroniki]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -448,9 +474,13 @@
   retellings:
     guilt_conscience: >-
       Кельвину как будто дали второй шанс, но прошлого он этим не исправит: перед ним уже другое существо, и отвечать надо перед ним.
+    big_questions: >-
+      Можно ли понять чужой разум, если человек не разобрался даже с собственной памятью?
   hooks:
     space: >-
       Единственный житель планеты — океан. На сигналы он не отвечает, зато присылает каждому исследователю гостя из самого тайного воспоминания.
+    unsolved_mystery: >-
+      На станции должно быть только трое людей. Кто же тогда ходит по коридорам и кого прячут учёные?
 
 - id: lem-zvyozdnye-dnevniki
   title: "Звёздные дневники Ийона Тихого"
@@ -463,6 +493,7 @@
   length: long
   main_themes: [space, comic_trouble]
   tags: [joker, adventurer, journey, future_science, set_in_future, funny, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, satire, absurd, aliens, time_loop, philosophy]
+  first_choice_for: [absurd]
   similar: [shekli-bilet-na-planetu-tranay, adams-avtostopom-po-galaktike, strugatskie-ponedelnik, lem-rasskazy-o-pilote-pirkse, chapek-voyna-s-salamandrami, saymak-zapovednik-goblinov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -474,6 +505,8 @@
       Ракета набита Тихими — понедельничным, четверговым, пятничным. Они дерутся, воруют друг у друга шоколад и не могут закрутить одну гайку.
     time_travel: >-
       Тихому поручают подправить всемирную историю. Судя по тому, что у нас в учебниках, не всё прошло гладко.
+    robots: >-
+      Стиральные машины умнеют до полного неповиновения, а на планету роботов приходится лететь в железном костюме.
 
 - id: lendi-syshchik-skelet
   title: "Сыщик-скелет идёт по следу"
@@ -486,7 +519,8 @@
   best_age: 12
   length: medium
   main_themes: [great_evil]
-  tags: [adventurer, rebel, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, warrior_girl, vampires, monsters]
+  tags: [adventurer, rebel, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, warrior_girl, monsters, urban_fantasy, wizard_apprentice, magic_detective]
+  first_choice_for: [great_evil, urban_fantasy, magic_detective]
   similar: [kolfer-artemis-faul, straud-krichashchaya-lestnitsa, riordan-pohititel-molniy, alston-amari-i-bratstvo-nochi, sanderson-alkatras, shen-tsirk-urodov]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -509,7 +543,7 @@
   best_age: 12
   length: medium
   main_themes: [space, self_acceptance]
-  tags: [outsider, protector, journey, future_science, magic_nearby, last_century, thoughtful, warm, ends_well, moderate, girl_lead, some_romance, niche, classic, note_abduction, note_frightening, father, aliens, gifted]
+  tags: [outsider, protector, journey, future_science, magic_nearby, last_century, thoughtful, warm, ends_well, moderate, girl_lead, some_romance, niche, classic, note_abduction, note_frightening, father, aliens, gifted, mind_control]
   similar: [sted-kogda-my-vstretimsya, pulman-severnoe-siyanie, lyuis-lev-koldunya-i-platyanoy-shkaf, ende-momo, igera-poslednyaya-skazitelnitsa, louri-dayushchiy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -524,6 +558,8 @@
   hooks:
     space: >-
       Шаг сквозь складку пространства — и ты на планете, где все мячи стучат в такт, все двери открываются разом и где-то заперт твой отец.
+    great_evil: >-
+      Тьма поглощает планету за планетой, и против неё посылают троих детей.
 
 - id: lermontov-ashik-kerib
   title: "Ашик-Кериб"
@@ -561,6 +597,7 @@
   length: medium
   main_themes: [big_questions]
   tags: [rebel, thinker, past_era, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_death, note_child_death, note_abduction, note_animal_death, note_suicide_mention, note_violence, note_alcohol, antihero, mountains, love_triangle, literary_puzzle]
+  first_choice_for: [antihero]
   similar: [pushkin-evgeniy-onegin, uayld-portret-doriana-greya, turgenev-ottsy-i-deti, dostoevskiy-prestuplenie-i-nakazanie, selindzher-nad-propastyu-vo-rzhi, tolstoy-ln-khadzhi-murat]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -586,7 +623,7 @@
   best_age: 14
   length: short
   main_themes: [loneliness]
-  tags: [rebel, dreamer, on_their_own, animals_nature, real_world, long_ago, moving, thoughtful, ends_tragically, demanding, boy_lead, no_romance, niche, classic, school_curriculum, verse, note_death, note_child_death, note_animal_death, note_abduction, note_illness, runaway, mountains, ethnic_roots]
+  tags: [rebel, dreamer, on_their_own, animals_nature, real_world, long_ago, moving, thoughtful, ends_tragically, demanding, boy_lead, no_romance, niche, classic, school_curriculum, verse, note_death, note_child_death, note_animal_death, note_abduction, note_illness, runaway, mountains, ethnic_roots, homesickness]
   similar: [bakh-chayka-dzhonatan-livingston, lermontov-geroy-nashego-vremeni, gogol-taras-bulba, kheminguey-starik-i-more, tolstoy-ln-khadzhi-murat]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -610,7 +647,8 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery, controlling_relationship]
-  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, music, theatre_film, love_triangle, visible_difference, antihero]
+  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, music, theatre_film, love_triangle, visible_difference, antihero, gothic, unrequited_love, france, singing]
+  first_choice_for: [gothic, france]
   similar: [stoker-drakula, uayld-portret-doriana-greya, safon-marina, dyumorye-rebekka, kollinz-zhenshchina-v-belom, bronte-dzheyn-eyr, shelli-frankenshteyn, leru-tayna-zhyoltoy-komnaty]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -620,6 +658,8 @@
       Он подарил ей голос и считает, что теперь она принадлежит ему. Кристина жалеет его, но слежку и угрозы любовью не называет.
     appearance: >-
       Первую маску ему дала родная мать. Человек, умеющий всё на свете, мечтает просто гулять по воскресеньям, как другие.
+    art_music: >-
+      Невидимый учитель даёт молодой певице уроки, и её голос потрясает Париж.
   hooks:
     unsolved_mystery: >-
       Голос звучит из стены, деньги исчезают из заколотого булавкой кармана, а певица пропадает со сцены на глазах у всего зала.
@@ -635,7 +675,7 @@
   best_age: 14
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, boy_lead, some_romance, niche, classic, note_death, note_illness, closed_circle, young_detectives, balls_manors]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, boy_lead, some_romance, niche, classic, note_death, note_illness, closed_circle, young_detectives, balls_manors, great_detective]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-ubiystvo-rodzhera-ekroyda, leblan-arsen-lyupen, chesterton-nevedenie-ottsa-brauna, ayatsudzi-ubiystva-v-desyatiugolnom-dome, kollinz-lunnyy-kamen, leru-prizrak-opery]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -703,7 +743,8 @@
   best_age: 15
   length: medium
   main_themes: [swashbuckling, magic_love]
-  tags: [adventurer, rebel, journey, magic_world, timeless, gripping, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_domestic_abuse, note_sexual_violence, note_alcohol, pirates, sea, treasure, enemies_to_lovers, warrior_girl]
+  tags: [adventurer, rebel, journey, magic_world, timeless, gripping, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_domestic_abuse, note_sexual_violence, note_alcohol, pirates, sea, treasure, enemies_to_lovers, warrior_girl, mermaids, kidnapping]
+  first_choice_for: [warrior_girl, swashbuckling, enemies_to_lovers, pirates]
   similar: [maas-steklyannyy-tron, pirson-potseluy-obmana, sanderson-lokon-s-izumrudnogo-morya, garber-karaval, grant-dvor-chudes, ibanez-o-chyom-molchit-reka]
   confirmed_by: https://livelib.ru/review/2812183-doch-korolya-piratov-trisha-levenseller
   annotation: >-
@@ -724,7 +765,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, special_gift]
-  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, magical_realism, father, mother, medicine]
+  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, magical_realism, father, mother, medicine, absent_father]
   similar: [gorder-apelsinovaya-devushka, zusak-ya-poslannik, shmitt-oskar-i-rozovaya-dama, daveniya-belaya-kak-moloko, khigasino-magazin-chudes-namiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -749,7 +790,8 @@
   best_age: 13
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, adventurer, investigation, past_era, summer_holidays, real_world, long_ago, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_abduction, note_frightening, young_detectives, balls_manors]
+  tags: [thinker, adventurer, investigation, past_era, summer_holidays, real_world, long_ago, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_abduction, note_frightening, young_detectives, balls_manors, great_detective, period_mystery]
+  first_choice_for: [young_detectives]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, springer-enola-holms, gorovits-gromoboy, pulman-rubin-vo-mgle, ritter-dzhekabi, leblan-arsen-lyupen]
   annotation: >-
     Щепотка жёлтого порошка, подобранная возле мертвеца, — первая улика в жизни Шерлока Холмса. Ему четырнадцать, вместо доктора Ватсона у него беспризорник Мэтти, а наблюдать и делать выводы его только начал учить американец Кроу. Взрослые напуганы волдырями на теле и опасаются заразы; мальчика больше занимает странное тёмное облако. Любопытство быстро доводит его до погонь, драк и знакомства с человеком, у которого счёты со всей Британией.
@@ -770,7 +812,8 @@
   best_age: 15
   length: medium
   main_themes: [everyday_magic, quiet_joys]
-  tags: [dreamer, big_passion, magic_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, east_asia, business]
+  tags: [dreamer, big_passion, magic_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, east_asia, business, dream_worlds, magic_shop, first_job]
+  first_choice_for: [everyday_magic, dream_worlds, magic_shop, quiet_joys]
   similar: [khigasino-magazin-chudes-namiya, kavaguti-poka-ne-ostyl-kofe, kim-prachechnaya-stirayushchaya-pechali, natsukava-kot-kotoryy-lyubil-knigi, aoyama-vy-naydyote-eto-v-biblioteke, dzhons-hodyachiy-zamok]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -792,7 +835,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love]
-  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, romantic_comedy, fame, ethnic_roots, breakup, east_asia]
+  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, romantic_comedy, fame, ethnic_roots, breakup, east_asia, enemies_to_lovers, friends_to_lovers, korea]
+  first_choice_for: [ethnic_roots, korea]
   similar: [o-xoxo-tseluyu-obnimayu, lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, uelch-lyubov-i-morozhenoe, han-vsem-parnyam]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
@@ -816,7 +860,8 @@
   best_age: 15
   length: long
   main_themes: [prejudice, injustice_repression]
-  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, father, small_town]
+  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, father, small_town, false_accusation, ethnic_hostility, tomboy, law_court]
+  first_choice_for: [prejudice, false_accusation, ethnic_hostility, injustice_repression, law_court]
   similar: [uolk-volchya-loshchina, kidd-taynaya-zhizn-pchel, smit-derevo-rastyot-v-brukline, bredberi-vino-iz-oduvanchikov, steynbek-o-myshakh-i-lyudyakh, zusak-knizhnyy-vor, tven-priklyucheniya-geklberri-finna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -839,7 +884,8 @@
   best_age: 12
   length: short
   main_themes: [war]
-  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, second_world_war, soviet_life, parent_loss]
+  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, second_world_war, soviet_life, parent_loss, wartime_childhood]
+  first_choice_for: [wartime_childhood]
   similar: [rasputin-uroki-frantsuzskogo, fonyakova-khleb-toy-zimy, tsinberg-sedmaya-simfoniya, nikolskaya-dolzhna-ostatsya-zhivoy, gromova-sakharnyy-rebenok, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -862,7 +908,8 @@
   best_age: 13
   length: short
   main_themes: [illness_disability, first_love]
-  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, soviet_life]
+  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, soviet_life, friend_illness, birds]
+  first_choice_for: [drinking_parent, mobility]
   similar: [kryukova-kostya-nika, murashova-klass-korrektsii, ryuter-serdtse-na-brayle, krapivin-samolet-po-imeni-serezhka, fraerman-dikaya-sobaka-dingo]
   confirmed_by: library-lists
   annotation: >-
@@ -886,7 +933,8 @@
   best_age: 14
   length: long
   main_themes: [myths]
-  tags: [rebel, protector, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, retold_tale, east_asia, dragons, royal_court, step_parent]
+  tags: [rebel, protector, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, retold_tale, east_asia, dragons, royal_court, step_parent, asian_fantasy, curses]
+  first_choice_for: [retold_tale, asian_fantasy, curses]
   similar: [o-devushka-kotoraya-upala-v-more, lim-spletaya-rassvet, tan-doch-lunnoy-bogini, kagava-lisya-ten, garber-odnazhdy-razbitoe-serdtse, hanani-kolyuchka, chzhao-pesn-serebra]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -899,6 +947,8 @@
       Дикие лебеди на восточный лад: шесть братьев-журавлей, дракон и принцесса, у которой каждый звук стоит жизни одному из братьев.
     magic_love: >-
       Сиори сбежала с собственной помолвки, не взглянув на жениха. Теперь она служанка с миской на голове, а он, как назло, оказался хорошим человеком.
+    quest: >-
+      Заколдованная принцесса ищет по всей стране шестерых братьев-журавлей и не смеет произнести ни звука.
 
 - id: lim-spletaya-rassvet
   title: "Сплетая рассвет"
@@ -912,7 +962,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love, quest]
-  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, note_war, fashion, east_asia, royal_court, girls_rights]
+  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, note_war, fashion, east_asia, royal_court, girls_rights, asian_fantasy, trials_tournament, undercover, girl_in_disguise]
+  first_choice_for: [magic_love, asian_fantasy, fashion, girl_in_disguise]
   similar: [tan-doch-lunnoy-bogini, o-devushka-kotoraya-upala-v-more, lim-shest-alyh-zhuravley, ahdie-yarost-i-rassvet, rodzherson-magiya-shipov, kagava-lisya-ten]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -938,6 +989,7 @@
   length: short
   main_themes: [whodunit]
   tags: [thinker, dreamer, investigation, summer_holidays, among_friends, real_world, last_century, gripping, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_abduction, young_detectives, team_of_friends, small_town]
+  first_choice_for: [whodunit, young_detectives]
   similar: [kestner-emil-i-syshchiki, blayton-tayna-sgorevshego-kottedzha, shtaynkhyofel-riko-oskar, tven-priklyucheniya-toma-soyera, rybakov-kortik, terneydzh-trizhdy-vezuchaya, doyl-priklyucheniya-sherloka-kholmsa]
   confirmed_by: https://beta.livelib.ru/review/1213216-supersyschik-kalle-blumkvist-astrid-lindgren
   annotation: >-
@@ -983,6 +1035,7 @@
   length: medium
   main_themes: [orphan_adoption]
   tags: [dreamer, adventurer, journey, past_era, real_world, long_ago, warm, moving, gripping, ends_well, easy, boy_lead, no_romance, niche, classic, note_hunger, note_corporal_punishment, note_neglect, orphanage, runaway, foster_family]
+  first_choice_for: [runaway]
   similar: [lindgren-kalle-blumkvist, malo-bez-semi, tven-priklyucheniya-toma-soyera, funke-korol-vorov, almond-malchik-s-piranyami, parr-tonya-glimmerdal]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -990,6 +1043,8 @@
   retellings:
     orphan_adoption: >-
       Расмус ищет родителей красивых и богатых, а дорога подсказывает примету вернее: свой — тот, кто делится бутербродом и не против прямых волос.
+    friendship: >-
+      Сбежавший мальчик встречает бродягу с гармошкой, и дальше они шагают вдвоём.
   hooks:
     thriller: >-
       Мальчик и бродяга видели то, чего видеть не следовало, и теперь их ищут и полиция, и грабители с револьвером.
@@ -1005,7 +1060,8 @@
   best_age: 11
   length: medium
   main_themes: [parents_conflict, friendship]
-  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, father, runaway, wilderness, horses]
+  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, father, runaway, wilderness, horses, parent_expectations, boy_girl_friendship, enchanted_forest]
+  first_choice_for: [parents_conflict, father, boy_girl_friendship, enchanted_forest]
   similar: [parr-tonya-glimmerdal, nilson-piraty-ledovogo-morya, lindgren-mio, skhap-lampyoshka, peyver-brat-moy-volk, anderson-izbushka-na-kurih-nozhkah, geyman-odd-i-ledyanye-velikany]
   confirmed_by: library-lists
   annotation: >-
@@ -1015,6 +1071,9 @@
       Рони любит отца и всё-таки уходит жить в пещеру, потому что он неправ. Двум упрямцам нужно целое лето, чтобы сделать шаг друг к другу.
     friendship: >-
       Можно спасти друг другу жизнь, а потом насмерть разругаться из-за пропавшего ножа: Рони с сыном вражеского атамана успевают и то и другое.
+  hooks:
+    survival: >-
+      Двое детей уходят жить в пещеру: рыбу надо поймать, огонь сберечь, а впереди зима.
 
 - id: lindo-manolito-ochkarik
   title: "Манолито Очкарик"
@@ -1027,7 +1086,7 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, family_home, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_corporal_punishment, grandparents]
+  tags: [joker, family_home, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_corporal_punishment, grandparents, eccentric_family]
   similar: [gosinni-malysh-nikolya, kinni-dnevnik-slabaka, arru-vino-omlet-s-sakharom, shtaynkhyofel-riko-oskar, abgaryan-manyunya, uollyams-babulya-bandyuga]
   confirmed_by: https://raionka.ru/news/item/1116-lindo-e-manolito-ochkarik
   annotation: >-
@@ -1049,7 +1108,8 @@
   best_age: 16
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, set_today, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, maths_physics, hackers, ciphers]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, maths_physics, hackers, ciphers, mathematics]
+  first_choice_for: [maths_physics, mathematics]
   similar: [orlin-matematika-s-duratskimi-risunkami, singkh-kniga-shifrov, frenkel-lyubov-i-matematika, manro-a-chto-esli, oakli-dumay-kak-matematik]
   confirmed_by: http://www.premiaprosvetitel.ru/news/view/?352
   annotation: >-
@@ -1068,7 +1128,8 @@
   best_age: 12
   length: short
   main_themes: [family_warmth]
-  tags: [family_home, past_era, hard_times, real_world, last_century, warm, thoughtful, moving, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, popular_science, note_war, note_persecution, note_loved_one_death, note_death, note_hunger, russian_history, soviet_life, stalin_terror, second_world_war, grandparents]
+  tags: [family_home, past_era, hard_times, real_world, last_century, warm, thoughtful, moving, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, popular_science, note_war, note_persecution, note_loved_one_death, note_death, note_hunger, russian_history, soviet_life, stalin_terror, second_world_war, grandparents, family_saga]
+  first_choice_for: [family_warmth, russian_history, soviet_life, family_saga]
   similar: [litvina-transsib, zhvalevskiy-pravdivaya-istoriya-deda-moroza, gromova-sakharnyy-rebenok, nusinova-priklyucheniya-dzherika, elchin-stalinskiy-nos, minaev-detstvo-levy]
   confirmed_by: http://vpereplete.org/2017/01/old-flat-review/
   annotation: >-
@@ -1090,6 +1151,7 @@
   length: short
   main_themes: [voyage]
   tags: [journey, real_world, set_today, warm, ends_well, easy, no_romance, niche, popular_science, true_story, road_trip, russian_history]
+  first_choice_for: [road_trip]
   similar: [litvina-istoriya-staroy-kvartiry, ryazanskiy-mozhno-li-zabit-gvozd, chudakova-dela-i-uzhasy-zheni-osinkinoy, rudashevskiy-kuda-ukhodit-kumutkan]
   confirmed_by: https://calendar.fontanka.ru/articles/9076/
   annotation: >-
@@ -1108,7 +1170,8 @@
   best_age: 12
   length: medium
   main_themes: [magic_love]
-  tags: [rebel, journey, family_home, magic_world, timeless, funny, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_bullying, note_neglect, note_animal_death, retold_tale, royal_court, step_parent, fae]
+  tags: [rebel, journey, family_home, magic_world, timeless, funny, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_bullying, note_neglect, note_animal_death, retold_tale, royal_court, step_parent, fae, people_pleasing, curses]
+  first_choice_for: [magic_love, retold_tale, royal_court, curses]
   similar: [dzhons-hodyachiy-zamok, kolfer-zaklinanie-zhelaniy, barnhill-devochka-kotoraya-pila-lunnyy-svet, meyer-zolushka, lim-shest-alyh-zhuravley, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1118,6 +1181,8 @@
       Элла с принцем катаются по перилам и пишут друг другу смешные письма. Но как выйти за него, если любой может приказать тебе его погубить?
     everyday_magic: >-
       Фея подарила новорождённой послушание, и с тех пор Элла выполняет любой приказ — так, чтобы приказавший пожалел.
+    quest: >-
+      Элла сбегает из пансиона и идёт мимо эльфов и людоедов искать фею, которая наградила её послушанием.
 
 - id: lloyd-dzhons-doma-kostey
   title: "Дома костей"
@@ -1129,7 +1194,8 @@
   best_age: 15
   length: medium
   main_themes: [quest]
-  tags: [protector, journey, magic_world, uncanny_world, timeless, dark, warm, moving, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_frightening, note_illness, zombies, parent_loss, village]
+  tags: [protector, journey, magic_world, uncanny_world, timeless, dark, warm, moving, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_frightening, note_illness, zombies, parent_loss, village, dark_fantasy, curses, monster_hunters, enchanted_forest]
+  first_choice_for: [zombies]
   similar: [arden-mara-i-morok, pardi-les-grimm, rodzherson-magiya-shipov, galego-monstry-akslin, shvab-gallant, arden-medved-i-solovey]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1140,6 +1206,8 @@
   hooks:
     quest: >-
       Могильщица, заблудившийся картограф и коза, которую не остановила даже собственная смерть, идут снимать проклятие.
+    myths: >-
+      Старая легенда о котле, который поднимает мёртвых, оказалась правдой, и могильщице прибавилось работы.
 
 - id: loginov-klyuch-ot-goroda-antonovska
   title: "Ключ от города Антоновска"
@@ -1152,6 +1220,7 @@
   length: medium
   main_themes: [new_kid]
   tags: [thinker, protector, new_school_moving, school_life, among_friends, real_world, set_today, inspiring, moderate, boy_lead, niche, ecology, team_of_friends, small_town]
+  first_choice_for: [ecology]
   similar: [zhvalevskiy-ya-khochu-v-shkolu, rain-sleva-ot-solntsa, murashova-gvardiya-trevogi, lederman-kalendar-mayya, krapivin-troe-s-ploshchadi-karronad]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1169,7 +1238,7 @@
   best_age: 17
   length: long
   main_themes: [great_evil]
-  tags: [outsider, rebel, journey, magic_world, timeless, dark, thoughtful, demanding, boy_lead, man_lead, some_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_sexual_content, note_sexual_violence, note_abduction, note_frightening, epic_fantasy, monsters, philosophy]
+  tags: [outsider, rebel, journey, magic_world, timeless, dark, thoughtful, demanding, boy_lead, man_lead, some_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_sexual_content, note_sexual_violence, note_abduction, note_frightening, epic_fantasy, monsters, philosophy, dark_fantasy]
   similar: [dyachenko-shram, gerbert-dyuna, le-guin-volshebnik-zemnomorya, strugatskie-trudno-byt-bogom, sanderson-pepel-i-stal, klark-piranezi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1193,7 +1262,8 @@
   best_age: 15
   length: medium
   main_themes: [intrigue, prejudice]
-  tags: [rebel, thinker, school_life, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_alcohol, note_discrimination, boarding_school, girls_rights, dark_academia]
+  tags: [rebel, thinker, school_life, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_alcohol, note_discrimination, boarding_school, girls_rights, dark_academia, elite_school]
+  first_choice_for: [girls_rights, boarding_school, dark_academia]
   similar: [karter-vorovskaya-semeyka, barns-igry-naslednikov, grin-bumazhnye-goroda, bove-korolevishny, keri-molli-imeet-pravo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1218,7 +1288,8 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, family_secret]
-  tags: [dreamer, summer_holidays, family_home, real_world, set_today, twist, moving, dark, ends_tragically, moderate, girl_lead, much_romance, teen_favourite, note_child_death, note_loved_one_death, note_animal_death, note_illness, note_mental_illness, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, lies, sea]
+  tags: [dreamer, summer_holidays, family_home, real_world, set_today, twist, moving, dark, ends_tragically, moderate, girl_lead, much_romance, teen_favourite, note_child_death, note_loved_one_death, note_animal_death, note_illness, note_mental_illness, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, lies, sea, memory_loss, psychological_thriller]
+  first_choice_for: [unsolved_mystery, memory_loss, psychological_thriller]
   similar: [dzhekson-horoshih-devochek-ne-ubivayut, oliver-prezhde-chem-ya-upadu, zappia-ya-tebya-vydumala, barns-igry-naslednikov, grin-bumazhnye-goroda, setterfild-trinadtsataya-skazka, lokhart-eto-moya-vina]
   confirmed_by: https://beta.livelib.ru/review/524789-vinovata-lozh-emili-lokhart
   annotation: >-
@@ -1226,6 +1297,8 @@
   retellings:
     family_secret: >-
       В семье Каденс положено улыбаться и не упоминать о потерях, и это молчание ранит её сильнее любой правды.
+    first_love: >-
+      Каденс любит мальчика, которого её безупречная семья никогда не признает своим.
   hooks:
     unsolved_mystery: >-
       Все на острове знают, что произошло тем летом. Все, кроме рассказчицы. Не заглядывай на последние страницы.
@@ -1240,7 +1313,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_heroes, animal_friend]
-  tags: [outsider, animals_nature, real_world, long_ago, gripping, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_cruelty, note_animal_death, note_death, note_violence, note_hunger, note_alcohol, dogs, wild_animals, polar, wilderness]
+  tags: [outsider, animals_nature, real_world, long_ago, gripping, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_cruelty, note_animal_death, note_death, note_violence, note_hunger, note_alcohol, dogs, wild_animals, polar, wilderness, wolves]
+  first_choice_for: [animal_heroes, wild_animals, wolves]
   similar: [kervud-brodyagi-severa, peyver-brat-moy-volk, mouet-ne-krichi-volki, troepolskiy-belyy-bim, morpurgo-boevoy-kon, pennipaker-paks, laski-odinochka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1263,6 +1337,7 @@
   length: medium
   main_themes: [voyage, big_questions]
   tags: [thinker, journey, real_world, long_ago, gripping, thoughtful, dark, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_abduction, note_animal_death, note_animal_cruelty, note_illness, note_sexual_violence, note_alcohol, sea, desert_island, philosophy, antihero]
+  first_choice_for: [voyage, sea]
   similar: [grann-veydzher, melvill-mobi-dik, kheminguey-starik-i-more, sabatini-morskoy-yastreb, obrayan-komandir-i-shturman, golding-povelitel-mukh]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1273,6 +1348,8 @@
   hooks:
     voyage: >-
       Утром ты пассажир с журналом, вечером чистишь картошку на шхуне, идущей к берегам Японии, и кок точит нож, глядя на тебя.
+    survival: >-
+      Кабинетному человеку придётся править шлюпкой в шторм и строить хижину на пустом острове.
 
 - id: lor-ya-chetvyortyy
   title: "Я — четвёртый"
@@ -1286,7 +1363,8 @@
   best_age: 14
   length: medium
   main_themes: [special_gift, thriller]
-  tags: [outsider, school_life, new_school_moving, future_science, set_today, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_abduction, note_war, superheroes, aliens, small_town, dogs]
+  tags: [outsider, school_life, new_school_moving, future_science, set_today, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_abduction, note_war, superheroes, aliens, small_town, dogs, undercover, alien_invasion]
+  first_choice_for: [special_gift, thriller, aliens, superheroes]
   similar: [yansi-pyataya-volna, sanderson-stalnoe-serdtse, braken-tyomnye-otrazheniya, deshner-begushchiy-v-labirinte, gorovits-gromoboy, lyu-legenda]
   confirmed_by: https://irecommend.ru/content/kniga-ot-kotoroi-ne-otorvatsya-ono-vam-nado
   annotation: >-
@@ -1296,6 +1374,8 @@
       Сверхспособности прорезаются без предупреждения, например посреди урока. Прятать горящие руки приходится в школьной фотолаборатории.
     thriller: >-
       Каждый раз, когда гибнет один из девяти, у остальных на лодыжке появляется шрам. У Джона их три.
+    space: >-
+      Его планету уничтожили, и те, кто это сделал, уже прилетели на Землю.
 
 - id: louri-dayushchiy
   title: "Дающий"
@@ -1309,7 +1389,8 @@
   best_age: 13
   length: medium
   main_themes: [against_the_system]
-  tags: [thinker, rebel, family_home, future_science, set_in_future, thoughtful, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_suicide, note_war, note_animal_death, note_corporal_punishment, note_hunger, philosophy]
+  tags: [thinker, rebel, family_home, future_science, set_in_future, thoughtful, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_suicide, note_war, note_animal_death, note_corporal_punishment, note_hunger, philosophy, mind_control]
+  first_choice_for: [against_the_system]
   similar: [igera-poslednyaya-skazitelnitsa, greve-meto-dom, dyupro-gorod-ember, vesterfeld-urodina, bredberi-451-gradus-po-farengeytu, morskhyoys-teni-radovara, uindem-kukolki]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1360,7 +1441,8 @@
   best_age: 16
   length: medium
   main_themes: [other_world]
-  tags: [rebel, investigation, magic_nearby, future_science, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_content, steampunk]
+  tags: [rebel, investigation, magic_nearby, future_science, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_content, steampunk, parallel_worlds]
+  first_choice_for: [other_world, parallel_worlds]
   similar: [lukyanenko-nochnoy-dozor, krauch-tyomnaya-materiya, dyachenko-vita-nostra, panov-voyny-nachinayut-neudachniki, azimov-konets-vechnosti, strugatskie-piknik-na-obochine, saymak-peresadochnaya-stantsiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1383,6 +1465,7 @@
   length: long
   main_themes: [games]
   tags: [adventurer, outsider, investigation, future_science, last_century, set_today, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, niche, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, cyberpunk, inside_game, hackers]
+  first_choice_for: [cyberpunk, inside_game, hackers]
   similar: [klayn-pervomu-igroku-prigotovitsya, pelevin-prints-gosplana, dik-mechtayut-li-androidy, mahanenko-put-shamana, mitnik-prizrak-v-seti, lyu-warcross]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1404,7 +1487,8 @@
   best_age: 14
   length: medium
   main_themes: [other_world, great_evil]
-  tags: [adventurer, protector, journey, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_violence, note_illness, note_death, note_child_death, note_loved_one_death, note_sexual_content, note_sexual_violence, note_animal_death, note_abduction, note_alcohol, cats]
+  tags: [adventurer, protector, journey, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_violence, note_illness, note_death, note_child_death, note_loved_one_death, note_sexual_content, note_sexual_violence, note_animal_death, note_abduction, note_alcohol, cats, magic_companion]
+  first_choice_for: [other_world]
   similar: [lukyanenko-rytsari-soroka-ostrovov, le-guin-volshebnik-zemnomorya, pulman-severnoe-siyanie, krapivin-gusi-gusi, sobol-dariteli-dar-ognya, emets-mefodiy-buslaev-mag-polunochi, ness-postup-haosa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1429,7 +1513,8 @@
   best_age: 13
   length: long
   main_themes: [magic_school, comic_trouble]
-  tags: [joker, dreamer, journey, magic_world, timeless, funny, gripping, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, knights, royal_court, satire, fae]
+  tags: [joker, dreamer, journey, magic_world, timeless, funny, gripping, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, knights, royal_court, satire, fae, comic_fantasy, wizard_apprentice]
+  first_choice_for: [comic_fantasy, wizard_apprentice]
   similar: [straud-amulet-samarkanda, pratchett-mor-uchenik-smerti, fforde-poslednyaya-ohotnitsa-na-drakonov, belyanin-mech-bez-imeni, uayt-mech-v-kamne, sobol-dariteli-dar-ognya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1453,7 +1538,8 @@
   best_age: 16
   length: medium
   main_themes: [intrigue, special_gift]
-  tags: [rebel, thinker, investigation, magic_nearby, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_frightening, note_suicide_mention, vampires, witches, werewolves, ordinary_hero]
+  tags: [rebel, thinker, investigation, magic_nearby, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_frightening, note_suicide_mention, vampires, witches, werewolves, ordinary_hero, urban_fantasy, monster_hunters]
+  first_choice_for: [special_gift, urban_fantasy]
   similar: [panov-voyny-nachinayut-neudachniki, dashkevich-graf-averin, pekhov-strazh, dyachenko-vita-nostra, lukyanenko-chernovik, bulgakov-master-i-margarita]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1466,6 +1552,8 @@
       Вампиры охотятся по лицензии, добро творят по квоте, а любая случайная встреча в метро может оказаться ходом в чужой многолетней партии.
     special_gift: >-
       Подними с асфальта собственную тень, шагни в неё — и увидишь Москву, о которой прохожие не догадываются.
+    myths: >-
+      Вампирам здесь выдают лицензии, а за ведьмами и оборотнями присматривает ночной патруль.
 
 - id: lukyanenko-rytsari-soroka-ostrovov
   title: "Рыцари Сорока Островов"
@@ -1478,6 +1566,7 @@
   length: medium
   main_themes: [deadly_game]
   tags: [rebel, protector, on_their_own, among_friends, future_science, last_century, gripping, dark, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_violence, note_abduction, note_sexual_content, aliens, sea, team_of_friends]
+  first_choice_for: [deadly_game]
   similar: [deshner-begushchiy-v-labirinte, golding-povelitel-mukh, kard-igra-endera, kollinz-golodnye-igry, greve-meto-dom, khaynlayn-tunnel-v-nebe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1490,6 +1579,8 @@
   hooks:
     deadly_game: >-
       Сорок островов, на каждом подростки с деревянными мечами. Домой вернутся те, кто захватит все. Меч становится стальным, как только захочешь убить.
+    other_world: >-
+      Щелчок фотоаппарата — и вокруг море, замки и мосты, на которых деревянные мечи становятся стальными.
 
 - id: lukyanenko-tantsy-na-snegu
   title: "Танцы на снегу"
@@ -1501,7 +1592,7 @@
   best_age: 14
   length: long
   main_themes: [space]
-  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, sure_hit, note_suicide, note_loved_one_death, note_death, note_violence, note_abduction, spies, parent_loss]
+  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, sure_hit, note_suicide, note_loved_one_death, note_death, note_violence, note_abduction, spies, parent_loss, mind_control, space_opera]
   similar: [khaynlayn-grazhdanin-galaktiki, kard-igra-endera, lukyanenko-rytsari-soroka-ostrovov, mirer-dom-skitaltsev, gorkavyy-astrovityanka, bulychev-poselok, sanderson-ustremlyonnaya-v-nebo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1526,6 +1617,7 @@
   length: long
   main_themes: [apocalypse]
   tags: [protector, family_home, animals_nature, future_science, real_world, set_in_future, long_ago, thoughtful, moving, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_child_death, note_loved_one_death, note_hunger, note_mental_illness, note_animal_death, note_death, note_alcohol, note_sexual_content, ecology, parent_expectations, mother, father, biology]
+  first_choice_for: [ecology]
   similar: [uoker-vek-chudes, isiguro-klara-i-solntse, vagner-vongozero, shusterman-zhazhda, chaykovski-deti-vremeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1547,7 +1639,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting]
+  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting, elite_school, moving_house, fake_dating, celebrity_romance, school_romance, young_writer]
+  first_choice_for: [online_life, emigration, lies, first_love, romantic_comedy, fame, fake_dating, celebrity_romance]
   similar: [o-xoxo-tseluyu-obnimayu, han-vsem-parnyam, uest-stan-moim-parnem, dzhin-tokio-dolgo-i-schastlivo, baksbaum-tri-pravdy-o-sebe, li-rodstvennye-dushi-v-seule]
   confirmed_by: https://beta.livelib.ru/review/4773964-v-etot-raz-ponastoyaschemu
   annotation: >-
@@ -1559,6 +1652,8 @@
       За границей она была китаянкой, в Китае кажется иностранкой. После стольких переездов Элиза заново учится считать какое-то место домом.
     friendship: >-
       Лучшая подруга осталась в другой стране, и сообщения всё короче. Прежде чем хоронить дружбу, стоит сказать, что скучаешь.
+    new_kid: >-
+      Элиза сменила столько школ, что уже боится привязываться: всё равно опять уезжать.
   hooks:
     first_love: >-
       Фальшивый роман Элиза готовит как доклад, с презентацией. Поездки по Пекину за спиной у красавца актёра в слайдах выглядели безопаснее.
@@ -1574,6 +1669,7 @@
   length: medium
   main_themes: [thriller]
   tags: [adventurer, protector, investigation, future_science, set_today, gripping, dark, ends_well, easy, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_domestic_abuse, superheroes, hackers, rich_and_poor, inventions]
+  first_choice_for: [superheroes]
   similar: [lyu-legenda, sanderson-stalnoe-serdtse, gorovits-gromoboy, lor-ya-chetvyortyy, barns-prirozhdyonnyy-profayler, shvab-eta-svirepaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1594,7 +1690,8 @@
   best_age: 14
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, thinker, investigation, hard_times, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_child_death, note_hunger, note_persecution, enemies_to_lovers, warrior_girl, rich_and_poor, sibling_loss, disaster]
+  tags: [rebel, thinker, investigation, hard_times, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_child_death, note_hunger, note_persecution, enemies_to_lovers, warrior_girl, rich_and_poor, sibling_loss, disaster, castes, uprising, revenge]
+  first_choice_for: [against_the_system]
   similar: [rot-divergent, kollinz-golodnye-igry, aveyard-alaya-koroleva, braken-tyomnye-otrazheniya, sanderson-stalnoe-serdtse, tahir-ugolyok-v-peple, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1622,6 +1719,7 @@
   length: medium
   main_themes: [games]
   tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, inside_game, hackers, cyberpunk, east_asia, fame]
+  first_choice_for: [cyberpunk, games, hackers]
   similar: [klayn-pervomu-igroku-prigotovitsya, poznanski-ereb, kavahara-sword-art-online, meyer-zolushka, deshner-smertonosnaya-igra, lyu-legenda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1644,7 +1742,8 @@
   best_age: 17
   length: long
   main_themes: [space]
-  tags: [thinker, investigation, hard_times, future_science, set_today, last_century, thoughtful, twist, dark, ends_bittersweet, demanding, man_lead, woman_lead, no_romance, niche, note_suicide, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_alcohol, aliens, maths_physics, east_asia, inside_game]
+  tags: [thinker, investigation, hard_times, future_science, set_today, last_century, thoughtful, twist, dark, ends_bittersweet, demanding, man_lead, woman_lead, no_romance, niche, note_suicide, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_alcohol, aliens, maths_physics, east_asia, inside_game, alien_invasion]
+  first_choice_for: [aliens]
   similar: [chaykovski-deti-vremeni, chan-istoriya-tvoey-zhizni, strugatskie-za-milliard-let, lem-solyaris, veyer-proekt-ave-mariya, azimov-akademiya, krauch-tyomnaya-materiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1654,6 +1753,8 @@
       Из космоса приходит первый в истории ответ, и в нём три раза повторено: не отвечайте.
     science: >-
       Компьютер из тридцати миллионов солдат с флажками, протон размером с небо и задача, у которой нет решения.
+    unsolved_mystery: >-
+      Опыты физиков теряют смысл, а перед глазами учёного идёт обратный отсчёт. При чём тут компьютерная игра?
 
 - id: lyuis-lev-koldunya-i-platyanoy-shkaf
   title: "Лев, Колдунья и платяной шкаф"
@@ -1666,7 +1767,8 @@
   best_age: 11
   length: short
   main_themes: [other_world, great_evil]
-  tags: [protector, dreamer, journey, magic_world, timeless, last_century, warm, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_animal_cruelty, note_abduction, witches, winter_holidays, faith]
+  tags: [protector, dreamer, journey, magic_world, timeless, last_century, warm, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_animal_cruelty, note_abduction, witches, winter_holidays, faith, epic_fantasy, chosen_one]
+  first_choice_for: [great_evil, other_world]
   similar: [tolkin-khobbit, stivens-izumrudnyy-atlas, kolfer-zaklinanie-zhelaniy, randell-neveroyatnye-sozdaniya, ende-beskonechnaya-istoriya, darrell-govoryashchiy-svyortok, lindgren-mio, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1681,3 +1783,7 @@
       Раздвигаешь шубы в старом шкафу, а под ногами уже хрустит снег и среди леса горит фонарь.
     great_evil: >-
       Колдунья устроила вечную зиму без Рождества и обращает несогласных в камень, а боится она четверых обыкновенных детей.
+    magic_creatures: >-
+      Фавн зовёт на чай, бобры кормят обедом, и все шёпотом передают друг другу, что великий лев уже в пути.
+    temptation: >-
+      Коробка волшебных сладостей и обещание короны: хватит ли этого, чтобы мальчик привёл Колдунье брата и сестёр?

@@ -9,7 +9,8 @@
   best_age: 15
   length: long
   main_themes: [deadly_game, intrigue]
-  tags: [rebel, adventurer, investigation, magic_world, timeless, gripping, ends_well, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_suicide_mention, note_sexual_violence, note_drugs, note_frightening, warrior_girl, royal_court, love_triangle, epic_fantasy]
+  tags: [rebel, adventurer, investigation, magic_world, timeless, gripping, ends_well, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_suicide_mention, note_sexual_violence, note_drugs, note_frightening, warrior_girl, royal_court, love_triangle, epic_fantasy, trials_tournament, assassins]
+  first_choice_for: [deadly_game, epic_fantasy, royal_court, warrior_girl, trials_tournament, assassins]
   similar: [aveyard-alaya-koroleva, tahir-ugolyok-v-peple, bardugo-ten-i-kost, noni-myatezhnaya-koroleva, pirson-potseluy-obmana, levenseller-doch-korolya-piratov, sikkarelli-posledniy-namsara]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -21,6 +22,8 @@
       Лучшая убийца страны вынуждена изображать середнячка, пока по замку бродит кто-то опаснее неё.
     magic_love: >-
       Принц присылает ей книги, капитан гоняет по утрам на пробежку, и оба забывают, что её положено бояться.
+    whodunit: >-
+      Участников турнира одного за другим находят растерзанными в коридорах замка. Кто убирает соперников?
 
 - id: mafi-alisa-v-itakdalii
   title: "Алиса в Итакдалии"
@@ -58,7 +61,8 @@
   best_age: 16
   length: long
   main_themes: [magic_love]
-  tags: [outsider, quiet_observer, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_discrimination, note_hunger, note_abduction, royal_court, global_south, fashion, rich_and_poor]
+  tags: [outsider, quiet_observer, magic_world, timeless, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_discrimination, note_hunger, note_abduction, royal_court, global_south, fashion, rich_and_poor, genies, undercover]
+  first_choice_for: [royal_court, genies]
   similar: [ahdie-yarost-i-rassvet, tahir-ugolyok-v-peple, abdula-vor-zvyozdnoy-pyli, garber-odnazhdy-razbitoe-serdtse, aveyard-alaya-koroleva, mafi-razrush-menya]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -81,7 +85,8 @@
   best_age: 16
   length: medium
   main_themes: [special_gift, first_love]
-  tags: [outsider, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_child_death, note_death, note_violence, note_abduction, note_neglect, note_domestic_abuse, note_sexual_content, note_sexual_violence, note_mental_illness, note_bullying, note_hunger, note_suicide_mention, superheroes, love_triangle]
+  tags: [outsider, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_child_death, note_death, note_violence, note_abduction, note_neglect, note_domestic_abuse, note_sexual_content, note_sexual_violence, note_mental_illness, note_bullying, note_hunger, note_suicide_mention, superheroes, love_triangle, prison_escape]
+  first_choice_for: [special_gift]
   similar: [braken-tyomnye-otrazheniya, aveyard-alaya-koroleva, oliver-delirium, rot-divergent, bardugo-ten-i-kost, mafi-pletyonoe-korolevstvo, tahir-ugolyok-v-peple]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -108,6 +113,7 @@
   length: medium
   main_themes: [games]
   tags: [thinker, big_passion, future_science, magic_world, set_in_future, gripping, inspiring, ends_well, easy, man_lead, no_romance, niche, note_violence, note_abduction, inside_game, hackers, ordinary_hero]
+  first_choice_for: [inside_game]
   similar: [chhugon-podnyatie-urovnya-v-odinochku, kavahara-sword-art-online, klayn-pervomu-igroku-prigotovitsya, lukyanenko-labirint-otrazheniy, pekhov-kradushchiysya-v-teni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -127,6 +133,7 @@
   length: medium
   main_themes: [sport]
   tags: [adventurer, big_passion, journey, real_world, set_today, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_alcohol, note_drugs, note_death, note_animal_death, note_sexual_content, running_swimming, global_south, biology]
+  first_choice_for: [running_swimming]
   similar: [murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege, nayt-prodavets-obuvi, krakauer-v-razrezhennom-vozdukhe, grills-gryaz-pot-i-slezy, foer-eynshteyn-gulyaet-po-lune]
   confirmed_by: https://blog.mann-ivanov-ferber.ru/2013/03/08/chto-pochitat-na-vyxodnyx-rozhdyonnyj-bezhat/
   annotation: >-
@@ -137,6 +144,8 @@
   hooks:
     rivalry: >-
       Чемпион Америки против индейца в сандалиях из покрышки: восемьдесят километров по раскалённым каньонам.
+    science: >-
+      Почему человек способен загнать антилопу и нужны ли ему для этого кроссовки?
 
 - id: makkalou-poyushchie-v-ternovnike
   title: "Поющие в терновнике"
@@ -148,7 +157,8 @@
   best_age: 17
   length: long
   main_themes: [first_love]
-  tags: [dreamer, family_home, past_era, real_world, last_century, moving, gripping, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_sexual_violence, note_death, note_child_death, note_loved_one_death, note_corporal_punishment, note_war, note_animal_death, note_illness, faith, mother, sibling_loss]
+  tags: [dreamer, family_home, past_era, real_world, last_century, moving, gripping, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_sexual_violence, note_death, note_child_death, note_loved_one_death, note_corporal_punishment, note_war, note_animal_death, note_illness, faith, mother, sibling_loss, forbidden_love, family_saga]
+  first_choice_for: [forbidden_love, family_saga]
   similar: [mitchell-unesennye-vetrom, steynbek-k-vostoku-ot-edema, bronte-dzheyn-eyr, gyuntekin-korolyok-ptichka-pevchaya, khanna-solovey, morton-dom-u-ozera]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -189,7 +199,8 @@
   best_age: 11
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, friends_drifting, village]
+  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, friends_drifting, village, unfair_teacher, sisters, false_persona]
+  first_choice_for: [illness_disability, being_different, autism]
   similar: [hant-mir-glazami-elli, dreyper-privet-davay-pogovorim, palasio-chudo, bendzhamin-doklad-o-meduzah, sloun-ya-schitayu-po-7, bell-superuho]
   confirmed_by: https://n-e-n.ru/amp/otryvok-iz-knigi-slovno-iskra
   annotation: >-
@@ -201,6 +212,14 @@
       Об аутизме здесь рассказывают изнутри: сколько сил уходит на то, чтобы выглядеть как все, и какое облегчение перестать.
     bullying: >-
       Травить может и учительница. Это не становится справедливым оттого, что она взрослая, и родным Адди нужно об этом знать.
+    siblings: >-
+      Старшая сестра Адди тоже аутична и лучше всех знает, сколько сил уходит на притворство.
+    teachers: >-
+      Учительница рвёт работу Адди при всём классе. Взрослый тоже бывает неправ, и об этом можно сказать.
+    prejudice: >-
+      Адди понимает, за что казнили тех женщин: на непохожих в её деревне косятся до сих пор.
+    self_acceptance: >-
+      Адди не хочет, чтобы её исправляли: её мозг устроен иначе, и он ей нравится.
 
 - id: maleyko-moya-mama-lyubit-khudozhnika
   title: "Моя мама любит художника"
@@ -213,6 +232,7 @@
   length: short
   main_themes: [divorce]
   tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, mother, step_parent, fashion]
+  first_choice_for: [step_parent, mother]
   similar: [dotsuk-nevidimyy-papa, kuznetsova-gde-papa, nikolskaya-ya-uedu-zhit-v-sviter, dashevskaya-okolo-muzyki, nyostlinger-samo-soboy-i-voobshche]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -233,7 +253,8 @@
   best_age: 11
   length: long
   main_themes: [orphan_adoption]
-  tags: [protector, journey, on_their_own, past_era, real_world, long_ago, moving, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_animal_death, note_corporal_punishment, note_hunger, note_neglect, note_abduction, note_illness, note_alcohol, dogs, music, road_trip, foster_family]
+  tags: [protector, journey, on_their_own, past_era, real_world, long_ago, moving, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_animal_death, note_corporal_punishment, note_hunger, note_neglect, note_abduction, note_illness, note_alcohol, dogs, music, road_trip, foster_family, homelessness, birth_family_search, france, circus]
+  first_choice_for: [birth_family_search]
   similar: [doerti-deti-ulits, lindgren-rasmus-brodyaga, bernett-malenkaya-printsessa, tven-prints-i-nishchiy, svirskiy-ryzhik, vegelius-pravda-o-salli-dzhons, funke-korol-vorov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -243,6 +264,8 @@
       Реми ищет родных по всей Франции, а по дороге у него появляются учитель и названый брат, с которыми он не связан ни каплей крови.
     poverty: >-
       Два бродячих музыканта откладывают по монетке, чтобы купить корову женщине, вырастившей Реми. Даже с пустыми карманами можно быть тем, кто дарит.
+    animal_friend: >-
+      Три собаки и обезьянка делят с Реми и выступления, и хлеб, и холодные ночёвки.
   hooks:
     voyage: >-
       Пешком через всю Францию, с арфой за спиной, тремя учёными собаками и обезьянкой в генеральском мундире.
@@ -257,7 +280,7 @@
   best_age: 11
   length: short
   main_themes: [animal_friend, loneliness]
-  tags: [quiet_observer, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, no_romance, dated, classic, note_animal_death, note_death, note_loved_one_death, note_child_death, note_illness, dogs, pet_loss, wilderness]
+  tags: [quiet_observer, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, no_romance, dated, classic, note_animal_death, note_death, note_loved_one_death, note_child_death, note_illness, dogs, pet_loss, wilderness, hermit]
   similar: [troepolskiy-belyy-bim, astafev-vasyutkino-ozero, kazakov-arktur-gonchiy-pes, chekhov-kashtanka, kervud-brodyagi-severa]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -280,7 +303,8 @@
   best_age: 16
   length: medium
   main_themes: [whodunit]
-  tags: [rebel, thinker, investigation, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_drugs, note_mental_illness, note_discrimination, note_suicide, serial_killer, medicine, girls_rights, balls_manors, enemies_to_lovers]
+  tags: [rebel, thinker, investigation, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_drugs, note_mental_illness, note_discrimination, note_suicide, serial_killer, medicine, girls_rights, balls_manors, enemies_to_lovers, young_detectives, gothic, period_mystery, forensics]
+  first_choice_for: [serial_killer, period_mystery, forensics]
   similar: [shvarts-anatomiya-lyubvi, biti-krov-i-lunnyy-svet, barns-prirozhdyonnyy-profayler, ibanez-o-chyom-molchit-reka, harding-derevo-lzhi, ritter-dzhekabi, dzhekson-horoshih-devochek-ne-ubivayut]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -290,6 +314,8 @@
       Утром скальпель, днём чай с тётушкой, ночью переулки, где ходит самый известный убийца Лондона.
     first_love: >-
       Напарник Одри Роуз делает выводы не хуже Холмса и флиртует даже в прозекторской. Неизвестно, что бесит её сильнее.
+    thriller: >-
+      Она идёт по следу убийцы в ночной Уайтчепел, и похоже, что он знает о ней больше, чем она о нём.
 
 - id: manro-a-chto-esli
   title: "А что, если?.."
@@ -302,7 +328,8 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_death, maths_physics, absurd, disaster]
+  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_death, maths_physics, absurd, disaster, astronomy]
+  first_choice_for: [science, maths_physics]
   similar: [orlin-matematika-s-duratskimi-risunkami, perelman-zanimatelnaya-fizika, kin-ischezayushchaya-lozhka, veyer-marsianin, feynman-vy-konechno-shutite, khoking-kratkie-otvety, ryazanskiy-mozhno-li-zabit-gvozd]
   confirmed_by: https://www.livelib.ru/review/607760
   annotation: >-
@@ -322,7 +349,8 @@
   best_age: 13
   length: medium
   main_themes: [thriller]
-  tags: [rebel, adventurer, new_school_moving, school_life, real_world, set_today, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_violence, note_bullying, note_alcohol, note_domestic_abuse, note_animal_death, note_corporal_punishment, spies, boarding_school, orphanage, combat_sports, anger]
+  tags: [rebel, adventurer, new_school_moving, school_life, real_world, set_today, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_violence, note_bullying, note_alcohol, note_domestic_abuse, note_animal_death, note_corporal_punishment, spies, boarding_school, orphanage, combat_sports, anger, undercover, combat_academy]
+  first_choice_for: [thriller, spies, undercover, combat_academy]
   similar: [gorovits-gromoboy, lyu-betmen-nochnoy-brodyaga, karter-vorovskaya-semeyka, leyn-oblako-smerti, kard-igra-endera, poznanski-ereb]
   confirmed_by: http://bibliogid.ru/podrobno/148-knigi-2005-goda/142-robert-markmor-novobranets
   annotation: >-
@@ -343,6 +371,7 @@
   length: medium
   main_themes: [real_work]
   tags: [thinker, protector, big_passion, real_world, set_today, thoughtful, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, short_stories, note_illness, note_death, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, medicine, mind, cancer]
+  first_choice_for: [real_work, medicine]
   similar: [kalaniti-kogda-dykhanie-rastvoryaetsya, saks-chelovek-kotoryy-prinyal-zhenu, uglov-serdtse-khirurga, bulgakov-zapiski-yunogo-vracha, kronin-tsitadel]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -353,6 +382,8 @@
   hooks:
     real_work: >-
       Под микроскопом пульсирует сосуд, крошечный зажим уже на месте, и тут инструмент отказывается его отпустить. Обычный рабочий день нейрохирурга.
+    science: >-
+      Как выглядит живой мозг под микроскопом и зачем будить пациента посреди операции.
 
 - id: marshall-ya-umeyu-prygat-cherez-luzhi
   title: "Я умею прыгать через лужи"
@@ -364,7 +395,8 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, horses, father, village]
+  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, horses, father, village, hospital_stay]
+  first_choice_for: [illness_disability, mobility]
   similar: [bredli-voyna-kotoraya-spasla, keller-istoriya-moey-zhizni, palasio-chudo, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: http://www.dp.ru/a/2015/06/26/Romani_junoshej_pitajut/
   annotation: >-
@@ -374,6 +406,8 @@
       Костыли мешают Алану меньше, чем чужие вздохи: в кратер вулкана можно спуститься и ползком, а для седла он придумает собственную хватку.
     self_acceptance: >-
       Слово калека мальчик долго не относит к себе: у него кролики, драки и лошади, ему просто некогда.
+    fear_courage: >-
+      Мальчик на костылях учится плавать и ездить верхом, падает и никому не даёт себя жалеть.
 
 - id: martel-zhizn-pi
   title: "Жизнь Пи"
@@ -385,7 +419,8 @@
   best_age: 16
   length: long
   main_themes: [survival]
-  tags: [thinker, dreamer, on_their_own, animals_nature, journey, real_world, last_century, thoughtful, twist, gripping, ends_bittersweet, demanding, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_violence, note_hunger, note_frightening, sea, wild_animals, faith, global_south, vets_zoos, literary_puzzle]
+  tags: [thinker, dreamer, on_their_own, animals_nature, journey, real_world, last_century, thoughtful, twist, gripping, ends_bittersweet, demanding, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_violence, note_hunger, note_frightening, sea, wild_animals, faith, global_south, vets_zoos, literary_puzzle, shipwreck]
+  first_choice_for: [survival, faith, shipwreck]
   similar: [kheminguey-starik-i-more, kurilov-odin-v-okeane, klark-piranezi, garsia-markes-rasskaz-cheloveka-za-bortom, golding-povelitel-mukh, gesse-siddkhartkha, koelo-alkhimik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -398,6 +433,8 @@
   hooks:
     survival: >-
       Тихий океан, одна шлюпка, двести двадцать семь дней. Под брезентом — взрослый бенгальский тигр, и он тоже хочет есть.
+    voyage: >-
+      Двести двадцать семь дней через Тихий океан, и единственный попутчик — бенгальский тигр.
 
 - id: martirosova-krasnye-zheltye-sinie
   title: "Красные, жёлтые, синие"
@@ -409,7 +446,8 @@
   best_age: 14
   length: short
   main_themes: [prejudice]
-  tags: [outsider, hard_times, school_life, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, note_discrimination, note_loved_one_death, note_death, note_violence, note_bullying, note_persecution, ethnic_roots, refugees, soviet_life]
+  tags: [outsider, hard_times, school_life, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, note_discrimination, note_loved_one_death, note_death, note_violence, note_bullying, note_persecution, ethnic_roots, refugees, soviet_life, ethnic_hostility]
+  first_choice_for: [refugees, ethnic_roots, ethnic_hostility]
   similar: [polgueva-za-sekundu-do-vzryva, dzheda-i-v-more-vodyatsya-krokodily, tor-ostrov-v-more, pitcher-moya-sestra, gromova-sakharnyy-rebenok, murashova-klass-korrektsii]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -419,6 +457,8 @@
       В Баку Света чужая из-за маминой фамилии, в Ереване — из-за папы. Она никак не поймёт, почему это важно, и её непонимание честнее всех объяснений.
     war: >-
       Вражда взрослых входит в класс и пересаживает детей по фамилиям. Света теряет дом, но отказывается разлюбить тех, кого назначили врагами.
+    emigration: >-
+      Родной город вдруг стал для Светы опасным, и жизнь приходится начинать на чужом месте.
 
 - id: massimino-astronavt
   title: "Астронавт. Необычайное путешествие в поисках тайн Вселенной"
@@ -430,7 +470,8 @@
   best_age: 15
   length: medium
   main_themes: [vocation, space]
-  tags: [dreamer, big_passion, among_friends, real_world, set_today, last_century, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_illness, aviation, failure, team_of_friends]
+  tags: [dreamer, big_passion, among_friends, real_world, set_today, last_century, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_illness, aviation, failure, team_of_friends, astronauts]
+  first_choice_for: [failure, astronauts]
   similar: [khedfild-rukovodstvo-astronavta, veyer-marsianin, ryazanskiy-mozhno-li-zabit-gvozd, feynman-vy-konechno-shutite, khoking-kratkie-otvety, grills-gryaz-pot-i-slezy]
   confirmed_by: https://web.kiozk.ru/article/geo/knigi-42
   annotation: >-
@@ -440,6 +481,8 @@
       Три отказа, причём последний по зрению, то есть вроде бы навсегда. Массимино рассуждает как инженер: шанс равен нулю, только если не подать заявку.
     exams: >-
       Будущий астронавт с треском провалил решающий экзамен, а к пересдаче попросил друзей гонять его вопросами у доски. В одиночку он бы не справился.
+    real_work: >-
+      Годы тренировок, а потом чинишь телескоп на орбите, и всё упирается в один сорванный болт.
   hooks:
     space: >-
       Ремонт бесценного телескопа в открытом космосе срывается из-за одного сорванного болта. Совет с Земли: попробуй отломать поручень руками.
@@ -456,6 +499,7 @@
   length: medium
   main_themes: [thriller, war]
   tags: [adventurer, protector, investigation, hard_times, real_world, last_century, gripping, ends_well, moderate, boy_lead, no_romance, niche, note_war, note_loved_one_death, note_death, note_hunger, spies, leningrad_siege, second_world_war, young_detectives]
+  first_choice_for: [spies]
   similar: [rybakov-kortik, kataev-syn-polka, terlau-zima-vo-vremya-voyny, pikul-malchiki-s-bantikami, gaydar-sudba-barabanshchika, bogomolov-ivan]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -478,7 +522,8 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, real_world, uncanny_world, set_today, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, woman_lead, niche, note_death, note_violence, note_frightening, note_loved_one_death, note_alcohol, mountains, wilderness, soviet_life, books_writing]
+  tags: [thinker, investigation, real_world, uncanny_world, set_today, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, woman_lead, niche, note_death, note_violence, note_frightening, note_loved_one_death, note_alcohol, mountains, wilderness, soviet_life, books_writing, cold_case]
+  first_choice_for: [cold_case, mountains]
   similar: [krakauer-v-razrezhennom-vozdukhe, uketsu-strannyy-dom, grann-veydzher, tey-doch-vremeni, fedoseev-zloy-dukh-yambuya, saydz-tsarstvo-lda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -497,7 +542,8 @@
   best_age: 16
   length: long
   main_themes: [first_love, apocalypse]
-  tags: [outsider, protector, hard_times, future_science, set_in_future, moving, thoughtful, ends_well, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_suicide, note_death, note_loved_one_death, note_violence, note_abduction, note_illness, aliens, love_triangle]
+  tags: [outsider, protector, hard_times, future_science, set_in_future, moving, thoughtful, ends_well, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_suicide, note_death, note_loved_one_death, note_violence, note_abduction, note_illness, aliens, love_triangle, body_swap, alien_invasion]
+  first_choice_for: [aliens, alien_invasion]
   similar: [yansi-pyataya-volna, oliver-delirium, mafi-razrush-menya, mayer-sumerki, braken-tyomnye-otrazheniya, teylor-doch-dyma-i-kostey]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -521,7 +567,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [quiet_observer, new_school_moving, school_life, magic_nearby, set_today, gripping, ends_well, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_sexual_violence, note_suicide_mention, vampires, small_town]
+  tags: [quiet_observer, new_school_moving, school_life, magic_nearby, set_today, gripping, ends_well, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_sexual_violence, note_suicide_mention, vampires, small_town, telepathy, immortality, inhuman_love]
+  first_choice_for: [magic_love, vampires, inhuman_love]
   similar: [teylor-doch-dyma-i-kostey, cho-zlaya-lisitsa, gir-rubinovaya-kniga, mayer-gostya, kagava-zheleznyy-korol, garber-odnazhdy-razbitoe-serdtse, arden-mara-i-morok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -541,7 +588,7 @@
   best_age: 17
   length: long
   main_themes: [voyage, big_questions]
-  tags: [quiet_observer, adventurer, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, sea, literary_puzzle, philosophy, wild_animals]
+  tags: [quiet_observer, adventurer, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, sea, literary_puzzle, philosophy, wild_animals, revenge, sea_animals]
   similar: [london-morskoy-volk, kheminguey-starik-i-more, grann-veydzher, obrayan-komandir-i-shturman, martel-zhizn-pi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -564,7 +611,8 @@
   best_age: 12
   length: long
   main_themes: [magic_school, special_gift]
-  tags: [outsider, thinker, school_life, new_school_moving, magic_world, set_today, gripping, warm, ends_well, easy, girl_lead, some_romance, teen_favourite, note_abduction, note_violence, note_loved_one_death, fae, gifted, foster_family, team_of_friends]
+  tags: [outsider, thinker, school_life, new_school_moving, magic_world, set_today, gripping, warm, ends_well, easy, girl_lead, some_romance, teen_favourite, note_abduction, note_violence, note_loved_one_death, fae, gifted, foster_family, team_of_friends, telepathy]
+  first_choice_for: [magic_school, special_gift, fae, telepathy]
   similar: [shcherba-chasodei-chasovoy-klyuch, rouling-filosofskiy-kamen, taunsend-ispytaniya-morrigan-krou, alston-amari-i-bratstvo-nochi, riordan-pohititel-molniy, brandis-prevrashchenie-karaga]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -590,7 +638,8 @@
   best_age: 15
   length: long
   main_themes: [friendship, self_acceptance]
-  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, shyness, friends_drifting, girls_friendship, running_swimming]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, shyness, friends_drifting, girls_friendship, running_swimming, summer_romance]
+  first_choice_for: [friendship, self_acceptance, fear_courage, friends_drifting, girls_friendship, shyness]
   similar: [grin-bumazhnye-goroda, dessen-luna-v-karmane, breshers-volshebnye-shtany, uelch-lyubov-i-morozhenoe, uest-ryadom-s-toboy, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -615,7 +664,8 @@
   best_age: 15
   length: long
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, father, cancer, parent_loss, dogs, friends_drifting]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, father, cancer, parent_loss, dogs, friends_drifting, parent_illness, friend_reconciliation]
+  first_choice_for: [loved_one_ill, father, parent_loss, cancer, parent_illness]
   similar: [sparks-poslednyaya-pesnya, dessen-chto-takoe-navsegda, han-etim-letom, nelson-nebo-povsyudu, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -638,7 +688,8 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [thinker, summer_holidays, among_friends, family_home, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_content, dogs, father, girls_friendship, books_writing, friends_drifting, romantic_comedy]
+  tags: [thinker, summer_holidays, among_friends, family_home, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_content, dogs, father, girls_friendship, books_writing, friends_drifting, romantic_comedy, summer_romance, first_job]
+  first_choice_for: [father, summer_romance]
   similar: [uelch-lyubov-i-morozhenoe, han-etim-letom, dessen-chto-takoe-navsegda, fitspatrik-moya-zhizn-po-sosedstvu, uest-moya-zhizn-sredi-parney, smit-na-chto-pohozhe-schaste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -663,7 +714,8 @@
   best_age: 13
   length: short
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, big_passion, real_world, last_century, moving, ends_bittersweet, moderate, man_lead, creature_lead, no_romance, niche, note_death, note_illness, note_animal_cruelty, note_alcohol, dogs, soviet_life]
+  tags: [protector, animals_nature, big_passion, real_world, last_century, moving, ends_bittersweet, moderate, man_lead, creature_lead, no_romance, niche, note_death, note_illness, note_animal_cruelty, note_alcohol, dogs, soviet_life, forensics, working_dogs]
+  first_choice_for: [working_dogs]
   similar: [troepolskiy-belyy-bim, kazakov-arktur-gonchiy-pes, kemeron-zhizn-i-tsel-sobaki, london-belyy-klyk, samarskiy-raduga-dlya-druga]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -684,7 +736,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, retold_tale, cooking, royal_court, parent_expectations, antihero]
+  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, retold_tale, cooking, royal_court, parent_expectations, antihero, forbidden_love]
+  first_choice_for: [retold_tale, antihero, cooking]
   similar: [garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-vorona, kreyg-dom-soli-i-pechali, pardi-les-grimm, kass-otbor, meyer-zolushka]
   confirmed_by: https://fantlab.ru./work633273
   annotation: >-
@@ -707,7 +760,8 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [thinker, dreamer, big_passion, real_world, last_century, set_today, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, hackers, business, inventions]
+  tags: [thinker, dreamer, big_passion, real_world, last_century, set_today, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, hackers, business, inventions, game_development]
+  first_choice_for: [business, game_development]
   similar: [shreyer-krov-pot-i-pikseli, nayt-prodavets-obuvi, mitnik-prizrak-v-seti, feynman-vy-konechno-shutite, kleon-kradi-kak-khudozhnik]
   confirmed_by: https://litres.uz/book/dzhennifer-li-nunan/zhizn-v-mire-komputernyh-igr-65418546/otzivi
   annotation: >-
@@ -715,6 +769,8 @@
   retellings:
     vocation: >-
       Мейеру пригодилось всё, что он любил в детстве: поезда, самолёты, пираты, книжки по истории. Профессию под эти увлечения пришлось изобрести.
+    real_work: >-
+      Мейер рассказывает, как игру собирают из проб и выбрасывают всё, во что скучно играть.
   hooks:
     games: >-
       Почему так трудно не сделать ещё один ход и правда ли, что Ганди в Цивилизации грозил всем бомбой из-за ошибки в коде? Отвечает автор игры.
@@ -731,7 +787,8 @@
   best_age: 14
   length: long
   main_themes: [robots]
-  tags: [outsider, thinker, family_home, future_science, set_in_future, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_illness, note_loved_one_death, note_child_death, note_death, note_discrimination, note_domestic_abuse, note_abduction, retold_tale, cyberpunk, royal_court, disaster, step_parent, east_asia]
+  tags: [outsider, thinker, family_home, future_science, set_in_future, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_illness, note_loved_one_death, note_child_death, note_death, note_discrimination, note_domestic_abuse, note_abduction, retold_tale, cyberpunk, royal_court, disaster, step_parent, east_asia, androids]
+  first_choice_for: [robots, retold_tale, androids]
   similar: [aveyard-alaya-koroleva, rotenberg-korolevstvo, kass-otbor, lyu-legenda, sanderson-ustremlyonnaya-v-nebo, meyer-besserdechnaya, vesterfeld-urodina]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -744,6 +801,8 @@
   hooks:
     robots: >-
       Эта Золушка — киборг: чинит андроидов, видит ложь по сигналу на сетчатке и на балу рискует потерять ступню целиком.
+    intrigue: >-
+      Королева Луны умеет подчинять умы и метит в жёны принцу, а её планы случайно узнаёт девушка-механик.
 
 - id: midorikava-tetrad-druzhby-natsume
   title: "Тетрадь дружбы Нацумэ"
@@ -756,7 +815,8 @@
   best_age: 14
   length: medium
   main_themes: [loneliness, myths]
-  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, east_asia, ghosts, cats, foster_family]
+  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, east_asia, ghosts, cats, foster_family, asian_fantasy, magic_companion, japan]
+  first_choice_for: [loneliness, asian_fantasy]
   similar: [natsukava-kot-kotoryy-lyubil-knigi, tsudzimura-odinokiy-zamok, geyman-istoriya-s-kladbishchem, o-devushka-kotoraya-upala-v-more, kagava-lisya-ten, sinkay-tvoyo-imya]
   confirmed_by: https://www.livelib.ru/review/2296048-tetrad-druzhby-natsume-tom-2-yuki-midorikava
   annotation: >-
@@ -764,9 +824,19 @@
   retellings:
     loneliness: >-
       Нацумэ слишком хорошо знает, каково быть тем, кого не слышат, и поэтому выслушивает даже самого мелкого духа. Понемногу он решается довериться и людям.
+    orphan_adoption: >-
+      Нацумэ наконец попал к добрым людям и больше всего боится доставить им хлопоты.
+    being_different: >-
+      Нацумэ вздрагивает от того, чего не видят другие, и давно привык слыть странным.
+    quiet_joys: >-
+      Лесные тропинки, негромкие встречи с духами и дом, где Нацумэ ждут к ужину.
   hooks:
     myths: >-
       Придорожный божок с последней прихожанкой, дух ласточки и телохранитель, похожий на раскормленную копилку.
+    special_gift: >-
+      Он видит тех, кого не видит никто, и очень старается, чтобы новая семья об этом не догадалась.
+    everyday_magic: >-
+      Духи приходят к школьнику за своими именами, и у каждого с собой тихая, немного грустная история.
 
 - id: mikhasenko-milyy-ep
   title: "Милый Эп"
@@ -778,7 +848,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [thinker, school_life, among_friends, real_world, last_century, warm, funny, ends_well, moderate, boy_lead, much_romance, niche, soviet_life, inventions]
+  tags: [thinker, school_life, among_friends, real_world, last_century, warm, funny, ends_well, moderate, boy_lead, much_romance, niche, soviet_life, inventions, school_romance, boy_in_love, languages]
+  first_choice_for: [boy_in_love]
   similar: [shcherbakova-vam-i-ne-snilos, fraerman-dikaya-sobaka-dingo, kryukova-kostya-nika, polonskiy-dozhivem-do-ponedelnika, draanen-privet-dzhuli]
   confirmed_by: https://books.kulturauao.ru/raznochtenie_family/tproduct/765975613-517939215201-milii-ep
   annotation: >-
@@ -797,7 +868,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, protector, animals_nature, investigation, among_friends, magic_nearby, set_today, gripping, warm, moderate, boy_lead, niche, note_loved_one_death, note_abduction, sea, team_of_friends, ecology]
+  tags: [adventurer, protector, animals_nature, investigation, among_friends, magic_nearby, set_today, gripping, warm, moderate, boy_lead, niche, note_loved_one_death, note_abduction, sea, team_of_friends, ecology, sea_animals]
+  first_choice_for: [sea_animals]
   similar: [krapivin-deti-sinego-flamingo, kessler-emili-i-eyo-hvost, belyaev-chelovek-amfibiya, kornienko-khersonesity, rudashevskiy-kuda-ukhodit-kumutkan, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -820,6 +892,7 @@
   length: medium
   main_themes: [orphan_adoption, family_warmth]
   tags: [quiet_observer, new_school_moving, summer_holidays, family_home, real_world, set_today, warm, moving, moderate, girl_lead, sure_hit, note_neglect, note_discrimination, note_loved_one_death, foster_family, grandparents, village, mother]
+  first_choice_for: [foster_family]
   similar: [sabitova-gde-net-zimy, parr-tonya-glimmerdal, montgomeri-anya-iz-zelyonykh-mezoninov, vilke-gribnoy-dozhd-dlya-geroya, paterson-gilli-hopkins, dikamillo-uinn-diksi, boteva-sad-imeni-t-s]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -842,7 +915,8 @@
   best_age: 13
   length: medium
   main_themes: [betrayal, bullying]
-  tags: [outsider, quiet_observer, school_life, among_friends, real_world, set_today, moving, easy, girl_lead, much_romance, sure_hit, note_bullying, girls_friendship, father]
+  tags: [outsider, quiet_observer, school_life, among_friends, real_world, set_today, moving, easy, girl_lead, much_romance, sure_hit, note_bullying, girls_friendship, father, class_boycott]
+  first_choice_for: [betrayal, class_boycott]
   similar: [zheleznikov-chuchelo, tor-pravda-ili-posledstviya, krasilshchik-tri-chetverti, aromshtam-kogda-otdykhayut-angely, kostevich-mne-14-uzhe-dva-goda, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -854,6 +928,8 @@
       Одноклассницы назначили Юльку мишенью, психолог — аутсайдером; её вины тут нет, и какая она на самом деле, не знает никто из них.
     first_love: >-
       По школьной табели о рангах звезде и аутсайдеру рядом не место. Юлькино чувство с табелью не сверяется и требует смелости от обоих.
+    loneliness: >-
+      Каково приходить в класс, зная, что тебя там никто не выбрал? Юлька проверяет, прав ли тест.
 
 - id: mikheeva-yanka
   title: "Янка"
@@ -866,7 +942,8 @@
   best_age: 15
   length: medium
   main_themes: [divorce]
-  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, father, sea, anger]
+  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, father, sea, anger, absent_father, moving_house]
+  first_choice_for: [moving_house]
   similar: [kuznetsova-pervaya-rabota, maleyko-moya-mama-lyubit-khudozhnika, zaytseva-devochke-v-share, romanovskaya-udalit-etu-zapis, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -890,6 +967,7 @@
   length: medium
   main_themes: [war]
   tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_tragically, moderate, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_loved_one_death, note_child_death, note_death, note_illness, leningrad_siege, second_world_war, parent_loss, sibling_loss]
+  first_choice_for: [leningrad_siege]
   similar: [nikolskaya-dolzhna-ostatsya-zhivoy, fonyakova-khleb-toy-zimy, tsinberg-sedmaya-simfoniya, frank-dnevnik-anny-frank, likhanov-poslednie-kholoda, ilina-chetvertaya-vysota]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -911,7 +989,8 @@
   best_age: 12
   length: long
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, set_today, warm, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, winter_holidays, young_detectives, foster_family]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, set_today, warm, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, winter_holidays, young_detectives, foster_family, birth_family_search, mystery_hotel]
+  first_choice_for: [unsolved_mystery, mystery_hotel, winter_holidays]
   similar: [guterson-tayna-otelya-zimniy-dom, teylor-zlomandr, styuart-taynoe-obshchestvo-benedikta, bredli-polnoch-v-otele-barkli, tornton-otel-posledniy-shans, sted-kogda-my-vstretimsya, gripe-navoznyy-zhuk]
   confirmed_by: http://www.mam2mam.ru/articles/favorites/article.php?ID=25388
   annotation: >-
@@ -938,6 +1017,7 @@
   length: medium
   main_themes: [family_warmth]
   tags: [dreamer, quiet_observer, family_home, among_friends, real_world, last_century, warm, funny, moderate, boy_lead, no_romance, niche, short_stories, soviet_life, speech, father, mother]
+  first_choice_for: [soviet_life]
   similar: [nusinova-priklyucheniya-dzherika, iskander-detstvo-chika, abgaryan-manyunya, ovchinnikova-mortal-kombat, golyavkin-moy-dobryy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -959,7 +1039,8 @@
   best_age: 13
   length: long
   main_themes: [thriller, space]
-  tags: [adventurer, thinker, investigation, on_their_own, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, aliens, spies, soviet_life, small_town]
+  tags: [adventurer, thinker, investigation, on_their_own, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, aliens, spies, soviet_life, small_town, doubles, alien_invasion]
+  first_choice_for: [aliens, doubles, alien_invasion]
   similar: [lukyanenko-tantsy-na-snegu, khaynlayn-est-skafandr, uells-voyna-mirov, bulychev-poselok, lor-ya-chetvyortyy, yansi-pyataya-volna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -981,7 +1062,8 @@
   best_age: 16
   length: long
   main_themes: [peer_pressure, bullying]
-  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, speech, books_writing, village, literary_puzzle]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, speech, books_writing, village, literary_puzzle, parents_quarrel, parent_affair, stage_fright, false_persona, young_writer]
+  first_choice_for: [bullying, peer_pressure, speech, false_persona]
   similar: [selindzher-nad-propastyu-vo-rzhi, taunsend-adrian-moul, noulz-separatnyy-mir, hornbi-moy-malchik, shmidt-poka-normalno, zusak-podpesok, verkin-drug-aprel]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -993,6 +1075,12 @@
       Чем старательнее Джейсон прячется, тем азартнее охота. Правило, что жаловаться стыдно, придумали те, кому оно выгодно.
     growing_up: >-
       За один год деревня, лес и собственные родители оказываются гораздо меньше, чем он думал.
+    illness_disability: >-
+      Джейсон на ходу подменяет слова, на которых может запнуться, и каждый ответ у доски — минное поле.
+    self_acceptance: >-
+      Стихи Джейсон подписывает чужим именем: на своё у него пока не хватает духу.
+    divorce: >-
+      За ужином родители обмениваются колкостями, и Джейсон слышит, как трещит их брак.
 
 - id: mitchell-unesennye-vetrom
   title: "Унесённые ветром"
@@ -1016,6 +1104,8 @@
       Войну здесь видно из тыла: списки убитых, горящая Атланта, разорённый дом, где все голодны и все смотрят на тебя.
     early_responsibility: >-
       В девятнадцать лет она возвращается домой, чтобы выплакаться маме, и обнаруживает, что старшая теперь она.
+    heartbreak: >-
+      Скарлетт годами держится за того, кто выбрал другую, и не замечает, что сама его выдумала.
 
 - id: mitnik-prizrak-v-seti
   title: "Призрак в сети"
@@ -1028,7 +1118,8 @@
   best_age: 16
   length: long
   main_themes: [thriller, intrigue]
-  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, hackers, antihero, addiction, lies]
+  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, hackers, antihero, addiction, lies, heist]
+  first_choice_for: [hackers]
   similar: [singkh-kniga-shifrov, lukyanenko-labirint-otrazheniy, feynman-vy-konechno-shutite, lyu-warcross, shreyer-krov-pot-i-pikseli, klayn-pervomu-igroku-prigotovitsya]
   annotation: >-
     Кевин Митник начинает с фокусов и бесплатных поездок на автобусах Лос-Анджелеса, а становится самым разыскиваемым хакером Америки. Он проникает в сети телефонных и компьютерных компаний ради азарта, и главное его оружие — умение так поговорить с человеком, что тот сам всё отдаст. Потом приходится менять имена и города, уходя от ФБР. Митник рассказывает и о своих трюках, и о том, чем они обернулись: годами тюрьмы и измученной семьёй.
@@ -1048,7 +1139,8 @@
   best_age: 15
   length: long
   main_themes: [quest, unsolved_mystery]
-  tags: [dreamer, joker, investigation, journey, magic_world, timeless, funny, gripping, twist, ends_bittersweet, demanding, creature_lead, no_romance, niche, note_violence, note_death, note_loved_one_death, note_frightening, note_abduction, note_suicide, books_writing, monsters, satire, literary_puzzle]
+  tags: [dreamer, joker, investigation, journey, magic_world, timeless, funny, gripping, twist, ends_bittersweet, demanding, creature_lead, no_romance, niche, note_violence, note_death, note_loved_one_death, note_frightening, note_abduction, note_suicide, books_writing, monsters, satire, literary_puzzle, inside_book, labyrinth, young_writer]
+  first_choice_for: [labyrinth, books_writing]
   similar: [pratchett-mor-uchenik-smerti, ende-beskonechnaya-istoriya, funke-chernilnoe-serdtse, safon-ten-vetra, klark-piranezi, sanderson-lokon-s-izumrudnogo-morya, adams-avtostopom-po-galaktike]
   confirmed_by: https://beta.livelib.ru/review/138456-gorod-mechtayuschih-knig-valter-moers
   annotation: >-
@@ -1061,6 +1153,8 @@
       Под городом букинистов лежат катакомбы, где книги кусаются и травят ядом. Изнеженного ящера-поэта бросают туда без карты и без обеда.
     unsolved_mystery: >-
       Десять страниц, лучше которых никто ничего не писал. Почему каждый, кто их прочёл, бледнеет и советует бежать из города?
+    magic_creatures: >-
+      Рассказчик — ящер-литератор, а в катакомбах живут одноглазые существа, которые питаются чтением.
 
 - id: moldavski-klub-meri-shelli
   title: "Клуб Мэри Шелли"
@@ -1072,7 +1166,8 @@
   best_age: 16
   length: long
   main_themes: [thriller]
-  tags: [outsider, school_life, new_school_moving, among_friends, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_violence, note_bullying, note_mental_illness, note_alcohol, note_drugs, note_frightening, dark_academia, theatre_film, rich_and_poor]
+  tags: [outsider, school_life, new_school_moving, among_friends, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_violence, note_bullying, note_mental_illness, note_alcohol, note_drugs, note_frightening, dark_academia, theatre_film, rich_and_poor, elite_school, psychological_thriller]
+  first_choice_for: [dark_academia]
   similar: [dzhekson-horoshih-devochek-ne-ubivayut, barns-prirozhdyonnyy-profayler, lokhart-vinovata-lozh, poznanski-ereb, bell-ledyanaya-sharlotta, ayatsudzi-ubiystva-v-desyatiugolnom-dome]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1094,7 +1189,7 @@
   best_age: 12
   length: medium
   main_themes: [fear_courage]
-  tags: [quiet_observer, protector, among_friends, past_era, real_world, long_ago, moving, gripping, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, team_of_friends, friend_loss, ordinary_hero]
+  tags: [quiet_observer, protector, among_friends, past_era, real_world, long_ago, moving, gripping, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, team_of_friends, friend_loss, ordinary_hero, street_gangs]
   similar: [kestner-letayushchiy-klass, krapivin-malchik-so-shpagoy, funke-korol-vorov, belykh-respublika-shkid, lindgren-kalle-blumkvist]
   confirmed_by: http://bibliogid.ru/krug-chteniya/knigi-o-detstve/893-molnar-f-malchishki-s-ulitsy-pala
   annotation: >-
@@ -1119,7 +1214,8 @@
   best_age: 12
   length: long
   main_themes: [orphan_adoption, quiet_joys]
-  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, girls_friendship, village]
+  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, girls_friendship, village, feeling_ugly]
+  first_choice_for: [orphan_adoption, foster_family, quiet_joys]
   similar: [olkott-malenkie-zhenshchiny, porter-pollianna, uebster-dlinnonogiy-dyadyushka, bernett-tainstvennyy-sad, kelli-evolyutsiya-kelpurnii, myuray-miss-cheriti, brushteyn-doroga-ukhodit-v-dal, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1129,6 +1225,10 @@
       Аню прислали по ошибке вместо мальчика, и промахов за ней не счесть, но очень скоро в доме не могут вспомнить, как жили без неё.
     appearance: >-
       Рыжие волосы Аня считает горем всей своей жизни, а окружающие через пять минут разговора помнят только, как с ней интересно.
+    friendship: >-
+      Рыжая сирота всю жизнь мечтала о задушевной подруге и клянётся ей в верности при первой встрече.
+    being_different: >-
+      В чинной деревне не принято давать имена деревьям и прудам, но новенькую это не останавливает.
   hooks:
     quiet_joys: >-
       Вишня в цвету под окном, задушевная подруга за ручьём и мечта о платье с пышными рукавами: в этой книге хочется остаться пожить.
@@ -1145,7 +1245,8 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend, science]
-  tags: [thinker, animals_nature, big_passion, real_world, set_today, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, creature_lead, no_romance, niche, popular_science, true_story, note_animal_death, note_suicide, note_illness, note_child_death, biology, sea, vets_zoos, wild_animals, pet_loss]
+  tags: [thinker, animals_nature, big_passion, real_world, set_today, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, creature_lead, no_romance, niche, popular_science, true_story, note_animal_death, note_suicide, note_illness, note_child_death, biology, sea, vets_zoos, wild_animals, pet_loss, sea_animals]
+  first_choice_for: [biology, sea_animals]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, mouet-ne-krichi-volki, darrell-peregruzhennyy-kovcheg, kherriot-o-vsekh-sozdaniyakh, brusatti-vremya-dinozavrov]
   confirmed_by: https://biomolecula.ru/articles/sai-montgomeri-dusha-osminoga-udivitelnoe-puteshestvie-v-tainy-soznaniia-retsenziia
   annotation: >-
@@ -1167,7 +1268,8 @@
   best_age: 15
   length: medium
   main_themes: [parents_conflict, first_love]
-  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, overprotection, romantic_comedy, wilderness]
+  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, overprotection, romantic_comedy, wilderness, mother, people_pleasing]
+  first_choice_for: [parents_conflict, overprotection, people_pleasing]
   similar: [uebster-dlinnonogiy-dyadyushka, ostin-dovody-rassudka, bronte-dzheyn-eyr, smit-ya-zakhvatyvayu-zamok, myuray-miss-cheriti, kheyer-velikolepnaya-sofi, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://beta.livelib.ru/review/5485039-goluboj-zamok-lyusi-mod-montgomeri
   annotation: >-
@@ -1177,6 +1279,12 @@
       Всю жизнь Валенси боялась, что мать обидится и замолчит. Стоило один раз поступить по-своему, и выяснилось, что это можно пережить.
     self_acceptance: >-
       Дурнушкой она была только в глазах родни. В платье, выбранном самой, и среди тех, кто ей рад, Валенси не узнать.
+    fear_courage: >-
+      Всю жизнь Валенси кого-нибудь боялась, а теперь говорит за семейным обедом всё, что думает.
+    loneliness: >-
+      Родни у Валенси полный стол, а человека, которому она интересна, ни одного.
+    quiet_joys: >-
+      Домик на острове, кошки у огня и лес во все времена года: Валенси наконец живёт как хочет.
   hooks:
     first_love: >-
       Остров, два кота, каноэ и муж, который просит никогда не заглядывать в одну комнату.
@@ -1191,7 +1299,8 @@
   best_age: 12
   length: short
   main_themes: [animal_friend, war]
-  tags: [protector, hard_times, animals_nature, real_world, last_century, moving, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_war, note_death, note_animal_death, note_animal_cruelty, note_child_death, note_loved_one_death, note_alcohol, note_illness, horses]
+  tags: [protector, hard_times, animals_nature, real_world, last_century, moving, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_war, note_death, note_animal_death, note_animal_cruelty, note_child_death, note_loved_one_death, note_alcohol, note_illness, horses, first_world_war]
+  first_choice_for: [war, horses, first_world_war]
   similar: [pennipaker-paks, bredli-voyna-kotoraya-spasla, london-belyy-klyk, kemeron-put-domoy, troepolskiy-belyy-bim, oldridzh-udivitelnyy-mongol]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/morpurgo-m-.php
   annotation: >-
@@ -1215,7 +1324,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, war]
-  tags: [protector, past_era, hard_times, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_child_death, note_discrimination, note_bullying, note_mental_illness, note_illness, note_corporal_punishment, note_hunger, sea, disaster, speech, horses, music]
+  tags: [protector, past_era, hard_times, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_child_death, note_discrimination, note_bullying, note_mental_illness, note_illness, note_corporal_punishment, note_hunger, sea, disaster, speech, horses, music, trauma_recovery, memory_loss, shipwreck, first_world_war]
+  first_choice_for: [first_world_war]
   similar: [morpurgo-boevoy-kon, bredli-voyna-kotoraya-spasla, tor-ostrov-v-more, uolk-volchya-loshchina, rayan-eho, robinson-marni]
   confirmed_by: https://book24.ru/product/slushay-lunu-5421407
   annotation: >-
@@ -1239,7 +1349,8 @@
   best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [adventurer, journey, on_their_own, animals_nature, real_world, last_century, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_war, note_loved_one_death, note_animal_death, note_animal_cruelty, note_illness, sea, desert_island, dogs, wild_animals]
+  tags: [adventurer, journey, on_their_own, animals_nature, real_world, last_century, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_war, note_loved_one_death, note_animal_death, note_animal_cruelty, note_illness, sea, desert_island, dogs, wild_animals, east_asia, sailing, shipwreck, around_the_world, hermit]
+  first_choice_for: [survival, desert_island, shipwreck]
   similar: [odell-ostrov-golubykh-delfinov, vnukov-odin, morpurgo-slushay-lunu, krich-golosa-okeana, vern-tainstvennyy-ostrov, braun-dikiy-robot]
   confirmed_by: https://m.books.ru/books/zateryannye-v-okeane-4925124/?show=1
   annotation: >-
@@ -1247,6 +1358,8 @@
   retellings:
     friendship: >-
       Мальчик рвётся домой, старик хочет, чтобы его никогда не нашли, и каждому придётся всерьёз отнестись к желанию другого.
+    animal_friend: >-
+      На острове с Майклом верная Стелла, а доверие орангутанов ещё предстоит заслужить.
   hooks:
     survival: >-
       Собака, футбольный мяч и остров, на котором кто-то кормит тебя завтраком и тут же гасит твой сигнальный костёр.
@@ -1263,7 +1376,8 @@
   best_age: 12
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, family_home, future_science, set_in_future, gripping, thoughtful, moderate, girl_lead, niche, note_illness, rich_and_poor, ecology, grandparents]
+  tags: [rebel, family_home, future_science, set_in_future, gripping, thoughtful, moderate, girl_lead, niche, note_illness, rich_and_poor, ecology, grandparents, castes, bunker]
+  first_choice_for: [against_the_system, castes]
   similar: [dyupro-gorod-ember, louri-dayushchiy, daggan-chto-to-ne-tak-v-gorode-ideal, igera-poslednyaya-skazitelnitsa, greve-meto-dom, fombel-tobi-lolness]
   confirmed_by: https://www.the-village.ru/village/children/children-guide/373683-knigi-dlya-podrostkov
   annotation: >-
@@ -1282,7 +1396,8 @@
   best_age: 17
   length: long
   main_themes: [family_secret, unsolved_mystery]
-  tags: [thinker, investigation, family_home, real_world, last_century, set_today, twist, gripping, moving, ends_well, moderate, woman_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_mental_illness, note_war, note_suicide_mention, note_abduction, note_child_death, note_sexual_content, balls_manors, books_writing, mother]
+  tags: [thinker, investigation, family_home, real_world, last_century, set_today, twist, gripping, moving, ends_well, moderate, woman_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_mental_illness, note_war, note_suicide_mention, note_abduction, note_child_death, note_sexual_content, balls_manors, books_writing, mother, missing_person, cold_case]
+  first_choice_for: [missing_person, cold_case]
   similar: [setterfild-trinadtsataya-skazka, dyumorye-rebekka, safon-ten-vetra, perrin-opasnaya-igra-babuli, kollinz-zhenshchina-v-belom]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1305,7 +1420,8 @@
   best_age: 11
   length: medium
   main_themes: [online_life]
-  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, fame, speech, girls_friendship, public_shame]
+  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, fame, speech, girls_friendship, public_shame, online_harassment, stage_fright]
+  first_choice_for: [online_life, public_shame, speech, fame]
   similar: [rassel-mne-ne-pozaviduesh, gryontvedt-privet-eto-ya, smeyl-devushka-gik, averbuh-dobav-menya-v-druzya, sagg-devushka-online, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1315,6 +1431,8 @@
       Первый ролик про Люси выложили без спроса, чтобы посмеяться. Следующие она снимает сама — и сама решает, какой её увидят.
     new_kid: >-
       Хуже первого дня и придумать нельзя, но школа на нём не заканчивается: подруги находятся и после такого.
+    illness_disability: >-
+      Люси заикается, и всё же именно она решает говорить на камеру.
 
 - id: mouet-ne-krichi-volki
   title: "Не кричи: «Волки!»"
@@ -1326,7 +1444,8 @@
   best_age: 13
   length: short
   main_themes: [animal_friend, science]
-  tags: [thinker, joker, animals_nature, real_world, last_century, funny, warm, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_animal_cruelty, note_alcohol, wild_animals, ecology, polar, biology]
+  tags: [thinker, joker, animals_nature, real_world, last_century, funny, warm, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_animal_cruelty, note_alcohol, wild_animals, ecology, polar, biology, wolves]
+  first_choice_for: [wild_animals, ecology, wolves]
   similar: [darrell-peregruzhennyy-kovcheg, kherriot-o-vsekh-sozdaniyakh, london-belyy-klyk, montgomeri-dusha-osminoga, sanin-novichok-v-antarktide, arsenev-dersu-uzala]
   confirmed_by: https://beta.livelib.ru/review/4132936-ne-krichi-volki-farli-mouet
   annotation: >-
@@ -1334,9 +1453,13 @@
   retellings:
     animal_friend: >-
       Чтобы волки признали соседа, Моуэт метит границу участка по их правилам. Они её уважают, чего о людях не скажешь.
+    real_work: >-
+      Полевой биолог сутками глядит в трубу, метит границы участка и ради науки пробует мышей.
   hooks:
     science: >-
       Может ли крупный зверь прожить на одних мышах? Добросовестный учёный ставит опыт на себе и прилагает рецепт.
+    comic_trouble: >-
+      Учёный приехал следить за волками и обнаружил, что это они сидят сзади и следят за ним.
 
 - id: mouet-sobaka-kotoraya-ne-khotela
   title: "Собака, которая не хотела быть просто собакой"
@@ -1370,7 +1493,7 @@
   best_age: 17
   length: long
   main_themes: [friendship, real_work]
-  tags: [rebel, big_passion, new_school_moving, among_friends, real_world, last_century, inspiring, moving, warm, ends_well, moderate, woman_lead, much_romance, sure_hit, note_domestic_abuse, note_violence, note_death, note_animal_death, note_sexual_content, note_sexual_violence, note_discrimination, note_alcohol, note_illness, books_writing, horses, girls_friendship, girls_rights, small_town]
+  tags: [rebel, big_passion, new_school_moving, among_friends, real_world, last_century, inspiring, moving, warm, ends_well, moderate, woman_lead, much_romance, sure_hit, note_domestic_abuse, note_violence, note_death, note_animal_death, note_sexual_content, note_sexual_violence, note_discrimination, note_alcohol, note_illness, books_writing, horses, girls_friendship, girls_rights, bookshop]
   similar: [kidd-taynaya-zhizn-pchel, khanna-solovey, li-ubit-peresmeshnika, makkalou-poyushchie-v-ternovnike, gyuntekin-korolyok-ptichka-pevchaya, smit-derevo-rastyot-v-brukline]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1393,6 +1516,7 @@
   length: long
   main_themes: [poverty]
   tags: [protector, journey, family_home, real_world, set_today, warm, funny, moving, ends_well, moderate, woman_lead, man_lead, much_romance, sure_hit, note_bullying, note_violence, note_sexual_content, note_drugs, note_alcohol, note_profanity, note_illness, note_neglect, note_loved_one_death, road_trip, rich_and_poor, step_parent, maths_physics, dogs, romantic_comedy]
+  first_choice_for: [poverty, road_trip]
   similar: [moyes-tantsuyushchaya-s-loshadmi, hornbi-moy-malchik, simsion-proekt-rozi, sempl-kuda-ty-propala-bernadett, bakman-babushka-velela-klanyatsya, styuart-malchik-sdelannyy-iz-kubikov, hayd-ne-otpuskay-menya-nikogda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1402,9 +1526,13 @@
       Джесс делает бутерброды на всю дорогу, потому что кафе им не по карману, и упрямо повторяет детям, что всё наладится. Принять помощь ей труднее, чем работать в две смены.
     bullying: >-
       Никки бьют за то, что он не похож на соседей. Когда он решается об этом написать, выясняется, что его люди есть — просто живут не на этой улице.
+    family_warmth: >-
+      Семья у Джесс собрана как попало, но за каждого своего здесь стоят горой.
   hooks:
     first_love: >-
       Уборщица, миллионер, двое детей и пёс в одной машине. К границе Шотландии чужих в ней не остаётся.
+    voyage: >-
+      Через всю Британию на олимпиаду: чужая машина, двое детей и огромный слюнявый пёс.
 
 - id: moyes-tantsuyushchaya-s-loshadmi
   title: "Танцующая с лошадьми"
@@ -1416,7 +1544,8 @@
   best_age: 16
   length: long
   main_themes: [sport, animal_friend]
-  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, horses, grandparents, grandparent_loss, foster_family, runaway]
+  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, horses, grandparents, grandparent_loss, foster_family, runaway, raised_by_grandparents]
+  first_choice_for: [horses]
   similar: [moyes-daruyushchiy-zvezdy, stayn-iskusstvo-bega-pod-dozhdyom, hayd-ne-otpuskay-menya-nikogda, dessen-zamok-i-klyuch, bouen-kot-po-imeni-bob, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1442,6 +1571,7 @@
   length: medium
   main_themes: [war]
   tags: [dreamer, quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, true_story, diary_form, note_war, note_hunger, note_death, note_loved_one_death, note_animal_death, note_illness, note_child_death, note_suicide_mention, leningrad_siege, second_world_war, mother, parent_loss]
+  first_choice_for: [leningrad_siege]
   similar: [frank-dnevnik-anny-frank, lavrenteva-survilo, shefner-sestra-pechali, tsinberg-sedmaya-simfoniya, vasilev-zavtra-byla-voyna, frankl-skazat-zhizni-da]
   confirmed_by: https://azbooka.ru/books/sokhrani-moyu-pechalnuyu-istoriyu-blokadnyy-dnevnik-leny-mukhinoy-s-o-u41m
   annotation: >-
@@ -1465,6 +1595,7 @@
   length: medium
   main_themes: [unsolved_mystery]
   tags: [adventurer, thinker, investigation, new_school_moving, magic_nearby, set_today, gripping, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, sure_hit, note_death, ciphers, twins, small_town, team_of_friends, sea]
+  first_choice_for: [unsolved_mystery]
   similar: [grabensteyn-pobeg-iz-biblioteki, blek-spaydervik, stivens-izumrudnyy-atlas, guterson-tayna-otelya-zimniy-dom, deshner-myatezh-vo-vremeni, teylor-zlomandr, blayton-na-ostrove-sokrovishch]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1484,6 +1615,7 @@
   length: medium
   main_themes: [sport]
   tags: [quiet_observer, big_passion, real_world, set_today, thoughtful, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, running_swimming, books_writing, failure, east_asia]
+  first_choice_for: [running_swimming]
   similar: [makdugl-rozhdennyy-bezhat, nayt-prodavets-obuvi, konetti-vosem-gor, kurilov-odin-v-okeane, avreliy-naedine-s-soboy]
   confirmed_by: https://beta.livelib.ru/review/2820529-o-chem-ya-govoryu-kogda-govoryu-o-bege-haruki-murakami
   annotation: >-
@@ -1505,6 +1637,7 @@
   length: long
   main_themes: [new_kid, unsolved_mystery]
   tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, inspiring, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_illness, note_neglect, note_hunger, note_abduction, note_alcohol, team_of_friends, gifted, hackers, weight, mobility]
+  first_choice_for: [new_kid]
   similar: [murashova-klass-korrektsii, zhvalevskiy-ya-khochu-v-shkolu, chudakova-dela-i-uzhasy-zheni-osinkinoy, lederman-kalendar-mayya, krapivin-malchik-so-shpagoy, korman-restart]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1526,7 +1659,8 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, prejudice]
-  tags: [outsider, protector, school_life, among_friends, real_world, magic_nearby, set_today, moving, thoughtful, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_violence, note_abduction, note_alcohol, note_discrimination, note_sexual_violence, note_neglect, note_mental_illness, note_bullying, mobility, learning_difficulty, team_of_friends, friend_loss, rich_and_poor]
+  tags: [outsider, protector, school_life, among_friends, real_world, magic_nearby, set_today, moving, thoughtful, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_violence, note_abduction, note_alcohol, note_discrimination, note_sexual_violence, note_neglect, note_mental_illness, note_bullying, mobility, learning_difficulty, team_of_friends, friend_loss, rich_and_poor, friend_illness, intellectual_disability]
+  first_choice_for: [mobility, intellectual_disability]
   similar: [zheleznikov-chuchelo, belenkova-ya-uchus-v-chetvertom-kro, krapivin-samolet-po-imeni-serezhka, petrosyan-dom-v-kotorom, sabitova-tri-tvoikh-imeni, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1550,7 +1684,8 @@
   best_age: 13
   length: short
   main_themes: [orphan_adoption, friendship]
-  tags: [protector, on_their_own, among_friends, real_world, last_century, moving, thoughtful, moderate, girl_lead, boy_lead, niche, note_neglect, note_illness, note_hunger, note_alcohol, note_violence, orphanage, runaway, rich_and_poor]
+  tags: [protector, on_their_own, among_friends, real_world, last_century, moving, thoughtful, moderate, girl_lead, boy_lead, niche, note_neglect, note_illness, note_hunger, note_alcohol, note_violence, orphanage, runaway, rich_and_poor, homelessness]
+  first_choice_for: [homelessness]
   similar: [murashova-klass-korrektsii, sabitova-gde-net-zimy, ponomareva-boishsya-li-ty-temnoty, labuznova-bilet-do-luny, korolenko-v-durnom-obshchestve, murleva-ditya-okean, zheleznikov-chuchelo]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1571,7 +1706,8 @@
   best_age: 14
   length: long
   main_themes: [prejudice]
-  tags: [protector, outsider, on_their_own, among_friends, real_world, future_science, set_today, moving, thoughtful, moderate, boy_lead, girl_lead, niche, note_neglect, note_violence, note_illness, note_death, note_hunger, note_alcohol, street_gangs, aliens, rich_and_poor]
+  tags: [protector, outsider, on_their_own, among_friends, real_world, future_science, set_today, moving, thoughtful, moderate, boy_lead, girl_lead, niche, note_neglect, note_violence, note_illness, note_death, note_hunger, note_alcohol, street_gangs, aliens, rich_and_poor, homelessness]
+  first_choice_for: [street_gangs]
   similar: [murashova-klass-korrektsii, ponomareva-boishsya-li-ty-temnoty, hinton-izgoi, krapivin-gusi-gusi, verkin-gerda, petrosyan-dom-v-kotorom]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1594,7 +1730,8 @@
   best_age: 13
   length: short
   main_themes: [siblings, unsafe_home]
-  tags: [outsider, thinker, on_their_own, journey, real_world, set_today, moving, twist, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_neglect, note_hunger, note_abduction, note_animal_death, runaway, retold_tale, twins, road_trip, speech]
+  tags: [outsider, thinker, on_their_own, journey, real_world, set_today, moving, twist, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_neglect, note_hunger, note_abduction, note_animal_death, runaway, retold_tale, twins, road_trip, speech, brothers, large_family]
+  first_choice_for: [runaway]
   similar: [murleva-zimnyaya-bitva, sabitova-gde-net-zimy, funke-korol-vorov, uilson-lili-sama-po-sebe, murashova-obratno-on-ne-pridyot, myuray-umnik]
   confirmed_by: https://albuscorvus.ru/eho-moskvy-ditya-okean-zhan-klod-murleva/
   annotation: >-
@@ -1615,7 +1752,8 @@
   best_age: 11
   length: medium
   main_themes: [quest]
-  tags: [dreamer, adventurer, journey, magic_world, timeless, warm, thoughtful, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_loved_one_death]
+  tags: [dreamer, adventurer, journey, magic_world, timeless, warm, thoughtful, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_loved_one_death, enchanted_forest]
+  first_choice_for: [quest]
   similar: [ende-beskonechnaya-istoriya, fombel-tobi-lolness, de-mari-posledniy-elf, barnhill-devochka-kotoraya-pila-lunnyy-svet, lindgren-mio, tolkin-khobbit, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1637,7 +1775,8 @@
   best_age: 14
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, protector, hard_times, on_their_own, journey, magic_world, timeless, gripping, moving, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_violence, note_death, note_child_death, note_loved_one_death, note_persecution, note_abduction, note_frightening, note_suicide, boarding_school, runaway, music, combat_sports]
+  tags: [rebel, protector, hard_times, on_their_own, journey, magic_world, timeless, gripping, moving, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_violence, note_death, note_child_death, note_loved_one_death, note_persecution, note_abduction, note_frightening, note_suicide, boarding_school, runaway, music, combat_sports, uprising, prison_escape]
+  first_choice_for: [uprising]
   similar: [greve-meto-dom, kollinz-golodnye-igry, pulman-severnoe-siyanie, fombel-vango, louri-dayushchiy, shusterman-begletsy]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1661,7 +1800,8 @@
   best_age: 14
   length: medium
   main_themes: [appearance, first_love]
-  tags: [quiet_observer, protector, family_home, school_life, real_world, last_century, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, shyness, romantic_comedy, in_shadow, girls_friendship]
+  tags: [quiet_observer, protector, family_home, school_life, real_world, last_century, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, shyness, romantic_comedy, in_shadow, girls_friendship, stage_fright, feeling_ugly, love_confession, eccentric_family]
+  first_choice_for: [feeling_ugly]
   similar: [nikolskaya-ya-uedu-zhit-v-sviter, uilson-devchonki-i-lyubov, kebot-dnevniki-printsessy, smit-ya-zakhvatyvayu-zamok, nyostlinger-samo-soboy-i-voobshche, draanen-privet-dzhuli]
   confirmed_by: http://bibliodeti-volg.ru/news/raznotsvete_polskoy_literatury.html
   annotation: >-
@@ -1673,6 +1813,11 @@
       Он мрачно смотрит, она отворачивается, и так месяцами: двое застенчивых людей отлично умеют принимать смущение за презрение.
     family_warmth: >-
       В этой квартире вечно что-то горит, пропадает или вселяется, а семья сначала смеётся и потом ставит ещё одну тарелку.
+    self_acceptance: >-
+      Цеся судит себя куда строже, чем все вокруг, и долго не замечает, скольким она нужна.
+  hooks:
+    comic_trouble: >-
+      В тесной квартире Цеси столько чудаков, что спокойно пострадать о своей внешности ей не дают.
 
 - id: myuray-miss-cheriti
   title: "Мисс Черити"
@@ -1684,7 +1829,8 @@
   best_age: 14
   length: long
   main_themes: [vocation, being_different]
-  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, drawing, girls_rights, balls_manors, books_writing, biology]
+  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, drawing, girls_rights, balls_manors, books_writing, biology, parent_expectations, parental_neglect, theatre_film]
+  first_choice_for: [being_different, girls_rights, vocation, art_music, drawing, balls_manors]
   similar: [kelli-evolyutsiya-kelpurnii, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1698,6 +1844,12 @@
       Черити рисует своего кролика год за годом, шерстинку за шерстинкой, пока за рисунки не начинают платить.
     loneliness: >-
       В пустой детской Черити спасается любопытством ко всему живому. Оно же со временем приводит к ней людей, которым нравится именно такая, странная мисс.
+    parents_conflict: >-
+      Матери нужна дочь на выданье, а не художница с мышами и кроликами в детской.
+    quiet_joys: >-
+      Акварель, ручные зверьки в детской и Шекспир наизусть: дни здесь идут неспешно и совсем не скучно.
+    animal_friend: >-
+      В детской живут мыши, птицы и кролик, и с ними юной хозяйке куда интереснее, чем в гостиной.
 
 - id: myuray-umnik
   title: "Умник"
@@ -1709,7 +1861,8 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death]
+  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, brothers, intellectual_disability, france]
+  first_choice_for: [loved_one_ill, early_responsibility, sibling_illness, brothers, intellectual_disability]
   similar: [heddon-ubiystvo-sobaki, bove-korolevishny, kalberak-venetsiya-ne-v-italii, hornbi-moy-malchik, steynbek-o-myshakh-i-lyudyakh, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-

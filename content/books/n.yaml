@@ -7,7 +7,8 @@
   best_age: 12
   length: short
   main_themes: [betrayal, peer_pressure]
-  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, sea, mountains]
+  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, sea, mountains, bullying_witness, boy_girl_friendship]
+  first_choice_for: [betrayal]
   similar: [pogodin-dubravka, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, tor-pravda-ili-posledstviya, spinelli-stargerl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -17,6 +18,10 @@
       Витька подарила Серёже всё своё эхо, а он всего лишь поддакнул тем, кто над ней смеялся. Хуже от этого стала не она.
     peer_pressure: >-
       Место в компании стоит подозрительно дёшево: всего лишь посмеяться над другом. Только без Витьки горы Серёже не отвечают.
+    friendship: >-
+      Витька доверила Серёже свою главную тайну, а ему ещё предстоит дорасти до такой дружбы.
+    guilt_conscience: >-
+      Серёжа струсил перед мальчишками, и теперь ему стыдно смотреть на Витьку.
 
 - id: natsukava-kot-kotoryy-lyubil-knigi
   title: "Кот, который любил книги"
@@ -28,7 +33,8 @@
   best_age: 14
   length: medium
   main_themes: [everyday_magic, loneliness]
-  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, cats, books_writing, east_asia, grandparent_loss, shyness, magical_realism]
+  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, cats, books_writing, east_asia, grandparent_loss, shyness, magical_realism, grandparents, school_refusal, social_withdrawal, magic_companion, inside_book, magic_shop, labyrinth, japan, bookshop]
+  first_choice_for: [loneliness, low_mood, grandparent_loss, social_withdrawal, everyday_magic, books_writing, bookshop]
   similar: [tsudzimura-odinokiy-zamok, li-magazin-snov, arikava-khroniki-stranstvuyushchego-kota, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: https://beta.livelib.ru/review/5088685-kot-kotoryj-lyubil-knigi-sosuke-natsukava
   annotation: >-
@@ -38,6 +44,8 @@
       Ринтаро спрятался от людей за стеллажами и никак не заметит, что одноклассница носит ему уроки вовсе не по обязанности.
     grief: >-
       В трудных спорах Ринтаро вспоминает, что говорил между делом его немногословный дед. Так он обнаруживает, что унаследовал гораздо больше, чем лавку.
+    low_mood: >-
+      Ринтаро всё стало безразлично, но кот и упрямая староста класса не дают ему запереться насовсем.
   hooks:
     everyday_magic: >-
       В тихую букинистическую лавку входит полосатый кот, хамит хозяину и ведёт его сквозь заднюю стену спасать книги.
@@ -54,6 +62,7 @@
   length: long
   main_themes: [real_work, vocation]
   tags: [dreamer, quiet_observer, big_passion, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, note_death, note_loved_one_death, note_alcohol, note_illness, business, running_swimming, team_of_friends]
+  first_choice_for: [real_work, business]
   similar: [shreyer-krov-pot-i-pikseli, makdugl-rozhdennyy-bezhat, feynman-vy-konechno-shutite, ibragimovich-ya-zlatan, khedfild-rukovodstvo-astronavta, robinson-prizvanie]
   annotation: >-
     Застенчивый бегун Фил Найт в двадцать четыре года занимает у отца денег и решает возить в Америку японские кроссовки. Сначала он торгует из багажника, а его бывший тренер отливает подошвы в вафельнице. Так начинается Nike. Почти двадцать лет компания висит на волоске: банки отказывают, поставщик предаёт, зарплату платить нечем. Основатель вспоминает эти годы без поучений, с нежностью к команде чудаков, которая у него подобралась.
@@ -74,7 +83,8 @@
   best_age: 11
   length: short
   main_themes: [illness_disability]
-  tags: [joker, dreamer, among_friends, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, short_stories, note_illness, medicine]
+  tags: [joker, dreamer, among_friends, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, short_stories, note_illness, medicine, hospital_stay]
+  first_choice_for: [hospital_stay]
   similar: [kuznetsova-vydumannyy-zhuchok, gleytsman-boltushka, marshall-ya-umeyu-prygat-cherez-luzhi, bell-superuho, parr-vafelnoe-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -114,7 +124,8 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, journey, real_world, last_century, funny, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, sea, absurd, lies]
+  tags: [joker, adventurer, journey, real_world, last_century, funny, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, sea, absurd, lies, sailing, around_the_world]
+  first_choice_for: [around_the_world]
   similar: [koval-priklyucheniya-vasi-kurolesova, lagin-starik-khottabych, bulychev-puteshestvie-alisy, darrell-govoryashchiy-svyortok, kouell-kak-priruchit-drakona]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -157,7 +168,8 @@
   best_age: 16
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, music, love_triangle, in_shadow, grandparents]
+  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, music, love_triangle, in_shadow, grandparents, sisters, raised_by_grandparents, classical_music]
+  first_choice_for: [grief, in_shadow, sibling_loss, love_triangle]
   similar: [forman-esli-ya-ostanus, dessen-chto-takoe-navsegda, grin-vinovaty-zvezdy, metson-leto-vtorogo-shansa, yun-solntse-tozhe-zvezda, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -165,6 +177,10 @@
   retellings:
     grief: >-
       Можно ли смеяться и влюбляться, когда сестры больше нет? Ленни выясняет, что радость не отнимает у её тоски и любви ни капли.
+    siblings: >-
+      Ленни всегда была второй при яркой сестре и теперь не знает, как звучать одной.
+    art_music: >-
+      То, чего Ленни не может сказать, уходит в кларнет и в стихи на случайных клочках.
   hooks:
     first_love: >-
       Новенький из оркестра каждое утро является в притихший дом с выпечкой и гитарой, и Ленни с ужасом замечает, что ждёт его.
@@ -178,7 +194,8 @@
   best_age: 13
   length: medium
   main_themes: [growing_up]
-  tags: [quiet_observer, dreamer, journey, new_school_moving, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, diary_form, friends_drifting, father, sea]
+  tags: [quiet_observer, dreamer, journey, new_school_moving, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, diary_form, friends_drifting, father, sea, moving_house]
+  first_choice_for: [moving_house]
   similar: [dashevskaya-ya-ne-tormoz, kravchenko-vselennaya-novaya-versiya, boteva-ty-idesh-po-kovru, nemesh-subtitry]
   confirmed_by: https://mybook.ru/author/eva-nemesh/belyj-golub-chyornyj-slon
   annotation: >-
@@ -203,6 +220,7 @@
   length: medium
   main_themes: [online_life]
   tags: [outsider, investigation, big_passion, real_world, set_today, gripping, thoughtful, moderate, girl_lead, niche, note_illness, note_bullying, fame, dance, mobility]
+  first_choice_for: [online_life]
   similar: [romanovskaya-udalit-etu-zapis, basova-podrostok-ashim, klishina-spoylery, zappia-eliza-i-ee-monstry, nemesh-belyy-golub-chernyy-slon]
   confirmed_by: library-lists
   annotation: >-
@@ -228,7 +246,8 @@
   best_age: 11
   length: medium
   main_themes: [everyday_magic, comic_trouble]
-  tags: [joker, adventurer, summer_holidays, family_home, magic_nearby, long_ago, funny, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_discrimination, village]
+  tags: [joker, adventurer, summer_holidays, family_home, magic_nearby, long_ago, funny, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_discrimination, village, wishes]
+  first_choice_for: [wishes]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, darrell-govoryashchiy-svyortok, lagin-starik-khottabych, dzhons-zakoldovannaya-zhizn, blek-spaydervik, berdsell-penderviki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -249,7 +268,8 @@
   best_age: 14
   length: medium
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, mother, parent_loss, anger, monsters, grandparents]
+  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, mother, parent_loss, anger, monsters, grandparents, parent_illness, suppressed_feelings, guilt_after_loss]
+  first_choice_for: [grief, loved_one_ill, mother, parent_loss, anger, cancer, parent_illness, suppressed_feelings, guilt_after_loss]
   similar: [almond-skellig, pitcher-moya-sestra, shmitt-oskar-i-rozovaya-dama, khanipaev-tipa-ya, geyman-okean-v-kontse-dorogi, shmidt-obretaya-yupiter]
   confirmed_by: library-lists
   annotation: >-
@@ -261,6 +281,10 @@
       Монстр не просит Конора держаться молодцом: при нём можно крушить мебель, бояться и сказать вслух то, чего не говорил никому.
     guilt_conscience: >-
       Конор ждёт наказания и судит себя строже любого взрослого. Но в маминой болезни он не виноват, а то, в чём страшно признаться, давит сильнее всего, пока молчишь.
+    bullying: >-
+      Одноклассник изводит Конора на переменах, а остальные от жалости будто перестали его видеть.
+    fear_courage: >-
+      Чудовища за окном Конор не боится. Он боится сказать вслух одну-единственную правду.
 
 - id: ness-postup-haosa
   title: "Поступь хаоса"
@@ -274,7 +298,8 @@
   best_age: 15
   length: long
   main_themes: [thriller]
-  tags: [protector, journey, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_frightening, note_suicide_mention, note_discrimination, note_abduction, note_persecution, dogs, aliens]
+  tags: [protector, journey, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_frightening, note_suicide_mention, note_discrimination, note_abduction, note_persecution, dogs, aliens, telepathy, alien_planet]
+  first_choice_for: [thriller, telepathy]
   similar: [shusterman-begletsy, deshner-begushchiy-v-labirinte, yansi-pyataya-volna, kollinz-golodnye-igry, uindem-kukolki, bachigalupi-razrushitel-korabley, ness-golos-monstra]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -297,7 +322,8 @@
   best_age: 11
   length: long
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, summer_holidays, among_friends, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, village, soviet_life, friends_drifting, desert_island]
+  tags: [joker, adventurer, summer_holidays, among_friends, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, village, soviet_life, friends_drifting, desert_island, friend_reconciliation]
+  first_choice_for: [village]
   similar: [tven-priklyucheniya-toma-soyera, parr-vafelnoe-serdtse, abgaryan-manyunya, koval-priklyucheniya-vasi-kurolesova, darrell-oslokrady]
   confirmed_by: https://beta.livelib.ru/review/728746-toreadory-iz-vasyukovki-vsevolod-nestajko
   annotation: >-
@@ -319,7 +345,8 @@
   best_age: 11
   length: short
   main_themes: [animal_friend, guilt_conscience]
-  tags: [protector, animals_nature, family_home, real_world, last_century, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_alcohol, dogs, lies, village]
+  tags: [protector, animals_nature, family_home, real_world, last_century, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_alcohol, dogs, lies, village, stray_animals]
+  first_choice_for: [lies, animal_friend, dogs]
   similar: [dikamillo-uinn-diksi, pennipaker-paks, pennak-sobaka-pyos, samarskiy-raduga-dlya-druga, voltts-alyaska, kemeron-put-domoy]
   confirmed_by: library-lists
   annotation: >-
@@ -365,6 +392,7 @@
   length: medium
   main_themes: [war]
   tags: [protector, dreamer, hard_times, family_home, real_world, last_century, moving, dark, moderate, girl_lead, no_romance, niche, note_war, note_hunger, note_death, note_child_death, leningrad_siege, second_world_war]
+  first_choice_for: [leningrad_siege]
   similar: [tsinberg-sedmaya-simfoniya, fonyakova-khleb-toy-zimy, mikson-zhila-byla, likhanov-poslednie-kholoda, gromova-sakharnyy-rebenok, mukhina-blokadnyy-dnevnik]
   confirmed_by: https://kircbs.ru/luchshie-detskie-knigi-o-vojne-lyudmila-nikolskaya-dolzhna-ostatsya-zhivoj/
   annotation: >-
@@ -406,7 +434,8 @@
   best_age: 15
   length: long
   main_themes: [vocation, real_work]
-  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, theatre_film, second_world_war, leningrad_siege, soviet_life, failure]
+  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, theatre_film, second_world_war, leningrad_siege, soviet_life, failure, circus, front_line]
+  first_choice_for: [theatre_film, circus]
   similar: [sanin-novichok-v-antarktide, feynman-vy-konechno-shutite, dumbadze-ya-babushka-iliko-i-illarion, nushich-avtobiografiya, dragunskiy-on-upal-na-travu, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://beta.livelib.ru/review/2101747-pochti-serezno-yurij-nikulin
   annotation: >-
@@ -416,6 +445,8 @@
       Приёмные комиссии одна за другой сказали Никулину, что артиста из него не выйдет. Он пошёл туда, где его нескладность оказалась даром.
     war: >-
       Зенитчик под блокадным Ленинградом голодает, хоронит товарищей и продолжает собирать анекдоты, потому что с ними легче всей батарее.
+    art_music: >-
+      Никулина не берут в театральные вузы, и он учится смешить на цирковом манеже.
   hooks:
     real_work: >-
       Сколько месяцев надо мучиться, чтобы зал три минуты хохотал над двумя людьми с бревном?
@@ -430,7 +461,8 @@
   best_age: 11
   length: long
   main_themes: [quest, siblings]
-  tags: [protector, journey, on_their_own, animals_nature, magic_world, timeless, gripping, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_animal_cruelty, note_animal_death, note_death, note_hunger, note_child_death, pirates, sea, polar, wild_animals]
+  tags: [protector, journey, on_their_own, animals_nature, magic_world, timeless, gripping, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_animal_cruelty, note_animal_death, note_death, note_hunger, note_child_death, pirates, sea, polar, wild_animals, sisters, mermaids, kidnapping]
+  first_choice_for: [fear_courage, kidnapping, pirates]
   similar: [skhap-lampyoshka, lindgren-roni, vegelius-pravda-o-salli-dzhons, pulman-severnoe-siyanie, hargreyv-devushka-iz-chernil-i-zvyozd, stivenson-ostrov-sokrovishch]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2018/01/08/piraty-ledovoe-more-i-otvazhnaya-siri-samaya-zimnyaya-detskaya-kniga
   annotation: >-
@@ -445,6 +477,10 @@
   hooks:
     quest: >-
       Замёрзшее море, белые волки, чужие корабли — и десятилетняя девочка, которая одна ищет пирата, от которого прячутся все взрослые.
+    great_evil: >-
+      Самый страшный пират Ледового моря крадёт детей для своей шахты, и против него выходит одна девочка.
+    swashbuckling: >-
+      Пираты крадут детей для своей шахты, и в погоню за ними идёт одна десятилетняя девочка.
 
 - id: niven-s-chistogo-lista
   title: "С чистого листа"
@@ -456,7 +492,8 @@
   best_age: 16
   length: long
   main_themes: [appearance, first_love]
-  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, dance, parent_loss, enemies_to_lovers, panic]
+  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, dance, parent_loss, enemies_to_lovers, panic, school_romance]
+  first_choice_for: [bullying, appearance, weight]
   similar: [zappia-eliza-i-ee-monstry, grin-cherepahi, baksbaum-tri-pravdy-o-sebe, yun-ves-etot-mir, dessen-luna-v-karmane, bove-korolevishny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -470,6 +507,10 @@
       Анонимные записки внушают Либби, что она никому не нужна. Она отвечает открыто, при всей школе, потому что прятаться должны те, кто их пишет.
     self_acceptance: >-
       Джек столько сил тратит на роль уверенного парня, что правда о себе оказывается для него отдыхом.
+    illness_disability: >-
+      Джек не узнаёт лиц, даже родных, и прячет это за маской самого уверенного парня в школе.
+    grief: >-
+      После маминой смерти Либби надолго спряталась дома, а теперь заново выходит к людям.
 
 - id: noni-myatezhnaya-koroleva
   title: "Мятежная королева"
@@ -484,7 +525,8 @@
   best_age: 15
   length: long
   main_themes: [deadly_game]
-  tags: [protector, on_their_own, hard_times, magic_world, timeless, gripping, twist, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_self_harm, note_sexual_violence, note_drugs, note_abduction, note_illness, note_persecution, medicine, disaster]
+  tags: [protector, on_their_own, hard_times, magic_world, timeless, gripping, twist, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_self_harm, note_sexual_violence, note_drugs, note_abduction, note_illness, note_persecution, medicine, disaster, trials_tournament, uprising, prison_escape]
+  first_choice_for: [prison_escape]
   similar: [maas-steklyannyy-tron, tahir-ugolyok-v-peple, aveyard-alaya-koroleva, pirson-potseluy-obmana, holland-everless, bardugo-ten-i-kost]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -504,7 +546,8 @@
   best_age: 16
   length: medium
   main_themes: [injustice_repression]
-  tags: [outsider, past_era, hard_times, real_world, long_ago, dark, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, classic, note_persecution, note_discrimination, note_violence, note_abduction, note_sexual_violence, note_death, note_hunger, note_illness, note_alcohol, note_suicide_mention]
+  tags: [outsider, past_era, hard_times, real_world, long_ago, dark, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, classic, note_persecution, note_discrimination, note_violence, note_abduction, note_sexual_violence, note_death, note_hunger, note_illness, note_alcohol, note_suicide_mention, slavery]
+  first_choice_for: [slavery]
   similar: [li-ubit-peresmeshnika, dronfild-malchik-kotoryy-poshel-v-osventsim, solzhenitsyn-odin-den, kidd-taynaya-zhizn-pchel, frankl-skazat-zhizni-da]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -524,6 +567,7 @@
   length: medium
   main_themes: [friendship, guilt_conscience]
   tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, boarding_school, dark_academia, friend_loss]
+  first_choice_for: [boarding_school, rivalry]
   similar: [selindzher-nad-propastyu-vo-rzhi, gesse-pod-kolesom, golding-povelitel-mukh, mitchell-luzhok-chyornogo-lebedya, isiguro-ne-otpuskay-menya, balter-do-svidaniya-malchiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -535,6 +579,8 @@
       Ветка дрогнула сама или это он согнул колени? С вопросом об одной секунде герой вернётся к тому дереву и через пятнадцать лет.
     rivalry: >-
       Отличник ведёт счёт в состязании, о котором его друг даже не подозревает.
+    growing_up: >-
+      Последнее беззаботное лето кончается, а за школьными воротами уже ждёт война.
 
 - id: novak-moya-zhizn-s-malchikami-uolter
   title: "Моя жизнь с мальчиками Уолтер"
@@ -546,13 +592,18 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, love_triangle, foster_family, parent_loss, gifted]
+  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, love_triangle, foster_family, parent_loss, gifted, large_family, moving_house]
+  first_choice_for: [large_family, love_triangle]
   similar: [han-etim-letom, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, elston-10-svidaniy-vslepuyu, dzheyn-tvoyo-serdtse-budet-razbito]
   annotation: >-
     Шестнадцатилетняя отличница Джеки теряет в аварии родителей и сестру и переезжает из Нью-Йорка на ранчо в Колорадо, к маминой подруге. В доме двенадцать детей, почти все мальчишки, и о тишине, расписании и очереди в ванную тут не слыхали. Джеки держится за свою безупречность, чтобы не расплакаться. Но тихий Алекс становится ей слишком дорог, его брат Коул выводит из себя слишком часто, а у этих двоих давние счёты.
   retellings:
     grief: >-
       Джеки боится, что радоваться в новом доме — значит забыть своих. Шумные Уолтеры никого не заменяют, они просто подвигаются и дают ей место.
+    new_kid: >-
+      После Нью-Йорка Джеки достаются ранчо, чужая школа и дом, набитый мальчишками.
+    orphan_adoption: >-
+      В огромной шумной семье Джеки долго чувствует себя гостьей, которой положено быть безупречной.
   hooks:
     first_love: >-
       С одним братом спокойно, с другим невозможно, и с обоими каждое утро надо завтракать за одним столом.
@@ -568,7 +619,8 @@
   best_age: 15
   length: medium
   main_themes: [magic_creatures]
-  tags: [protector, past_era, hard_times, magic_nearby, long_ago, warm, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_animal_death, note_animal_cruelty, note_war, note_violence, note_alcohol, dragons, aviation, sea]
+  tags: [protector, past_era, hard_times, magic_nearby, long_ago, warm, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_animal_death, note_animal_cruelty, note_war, note_violence, note_alcohol, dragons, aviation, sea, alternate_history, magic_companion]
+  first_choice_for: [magic_creatures, dragons, alternate_history, magic_companion]
   similar: [brennan-estestvennaya-istoriya-drakonov, paolini-eragon, vesterfeld-leviafan, obrayan-komandir-i-shturman, hartman-serafina]
   confirmed_by: https://fantlab.ru/work77709
   annotation: >-
@@ -592,7 +644,8 @@
   best_age: 16
   length: medium
   main_themes: [magic_school]
-  tags: [outsider, rebel, school_life, on_their_own, magic_world, set_today, dark, funny, gripping, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_loved_one_death, note_violence, note_frightening, note_discrimination, dark_academia, boarding_school, monsters, antihero, rich_and_poor, enemies_to_lovers]
+  tags: [outsider, rebel, school_life, on_their_own, magic_world, set_today, dark, funny, gripping, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_loved_one_death, note_violence, note_frightening, note_discrimination, dark_academia, boarding_school, monsters, antihero, rich_and_poor, enemies_to_lovers, dark_fantasy, magic_system]
+  first_choice_for: [magic_school, boarding_school, dark_academia, antihero, dark_fantasy]
   similar: [dyachenko-vita-nostra, rodzherson-magiya-shipov, shusterman-zhnets, novik-zimnee-serebro, gromyko-professiya-vedma, sanderson-pepel-i-stal, tahir-ugolyok-v-peple, straud-krichashchaya-lestnitsa]
   confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
   annotation: >-
@@ -603,6 +656,8 @@
   hooks:
     magic_school: >-
       Просишь у школы заклинание для уборки, получаешь испепеляющее пламя. И в туалет тут лучше ходить с часовым.
+    deadly_game: >-
+      Выйти из этой школы можно только через выпускной зал, где учеников ждут самые голодные твари.
 
 - id: novik-zimnee-serebro
   title: "Зимнее серебро"
@@ -614,7 +669,8 @@
   best_age: 16
   length: long
   main_themes: [myths]
-  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights]
+  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights, dark_bargain, angels_demons, inhuman_love]
+  first_choice_for: [retold_tale]
   similar: [arden-medved-i-solovey, hanani-kolyuchka, rodzherson-magiya-vorona, dabo-obruchyonnye-kholodom, dyachenko-ritual, novik-pervyy-urok-sholomanchi, arden-mara-i-morok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -638,7 +694,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, past_era, real_world, long_ago, funny, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, note_suicide, satire]
+  tags: [joker, school_life, past_era, real_world, long_ago, funny, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, note_suicide, satire, school_comedy]
   similar: [dzherom-troe-v-lodke, genri-vozhd-krasnokozhikh, dumbadze-ya-babushka-iliko-i-illarion, taunsend-adrian-moul, iskander-detstvo-chika]
   confirmed_by: https://afisha-krasnodar.ru/events/teatr-tmin/31003-avtobiografiia
   annotation: >-
@@ -660,6 +716,7 @@
   length: medium
   main_themes: [animal_friend, family_warmth]
   tags: [dreamer, joker, family_home, animals_nature, real_world, last_century, warm, funny, easy, girl_lead, no_romance, niche, true_story, note_discrimination, dogs, soviet_life, grandparents]
+  first_choice_for: [soviet_life]
   similar: [abgaryan-manyunya, mouet-sobaka-kotoraya-ne-khotela, chernyy-dnevnik-foksa-mikki, dikamillo-uinn-diksi, minaev-detstvo-levy, pennak-sobaka-pyos]
   confirmed_by: https://ng.ru/kids/2009-10-01/5_adventures.html
   annotation: >-
@@ -682,6 +739,7 @@
   length: short
   main_themes: [parents_conflict, comic_trouble]
   tags: [rebel, family_home, magic_nearby, last_century, funny, ends_well, easy, boy_lead, no_romance, niche, note_illness, father, satire, lies]
+  first_choice_for: [parents_conflict]
   similar: [dal-matilda, nyostlinger-samo-soboy-i-voobshche, lindo-manolito-ochkarik, uollyams-babulya-bandyuga, nesbit-pyatero-detey-i-ono, fayn-pucheglazyy]
   confirmed_by: http://bibliogid.ru/podrobno/1916-njostlinger-k-doloj-ogurechnogo-korolya
   annotation: >-
@@ -705,7 +763,7 @@
   best_age: 13
   length: medium
   main_themes: [war]
-  tags: [rebel, adventurer, hard_times, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_war, note_alcohol, note_death, note_hunger, note_discrimination, note_suicide, second_world_war]
+  tags: [rebel, adventurer, hard_times, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_war, note_alcohol, note_death, note_hunger, note_discrimination, note_suicide, second_world_war, wartime_childhood]
   similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, gestel-zima-kogda-ya-vyros, tor-ostrov-v-more, biye-voyna-katrin, zusak-knizhnyy-vor]
   confirmed_by: https://beta.livelib.ru/review/1890136-leti-majskij-zhuk-kristine-njostlinger
   annotation: >-
@@ -726,7 +784,8 @@
   best_age: 12
   length: short
   main_themes: [whodunit, prejudice]
-  tags: [thinker, protector, school_life, investigation, real_world, last_century, thoughtful, ends_well, easy, boy_lead, niche, note_discrimination, note_bullying, young_detectives, team_of_friends]
+  tags: [thinker, protector, school_life, investigation, real_world, last_century, thoughtful, ends_well, easy, boy_lead, niche, note_discrimination, note_bullying, young_detectives, team_of_friends, false_accusation, ethnic_hostility]
+  first_choice_for: [prejudice, false_accusation, ethnic_hostility]
   similar: [shtaynkhyofel-riko-oskar, kestner-emil-i-syshchiki, grishem-teodor-bun, tompson-malchik-zolotaya-rybka, krapivin-kolybelnaya-dlya-brata, nyostlinger-samo-soboy-i-voobshche]
   confirmed_by: library-lists
   annotation: >-
@@ -748,7 +807,8 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, father, mother, step_parent]
+  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, father, mother, step_parent, parents_quarrel, between_parents, parent_affair]
+  first_choice_for: [divorce, parents_quarrel, parent_affair]
   similar: [fayn-pucheglazyy, voltts-gips, kyoyper-otel-bolshaya-l, stark-pust-tantsuyut-belye-medvedi, taunsend-adrian-moul]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-

@@ -8,7 +8,8 @@
   best_age: 14
   length: medium
   main_themes: [myths, magic_love]
-  tags: [protector, magic_world, timeless, warm, moving, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, east_asia, retold_tale, afterlife, dragons, sea, grandparents]
+  tags: [protector, magic_world, timeless, warm, moving, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, east_asia, retold_tale, afterlife, sea, grandparents, asian_fantasy, curses, mermaids, inhuman_love, korea]
+  first_choice_for: [myths, magic_love, retold_tale, asian_fantasy, mermaids]
   similar: [lim-shest-alyh-zhuravley, tan-doch-lunnoy-bogini, kagava-lisya-ten, cho-zlaya-lisitsa, sinkay-ditya-pogody, sanderson-yumi-i-ukrotitel-koshmarov, dzhons-hodyachiy-zamok]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -21,6 +22,8 @@
       Над крышами плывут киты, по реке спускаются бумажные кораблики с молитвами, а душу Мины уносят в клетке, превратив в сороку.
     magic_love: >-
       Нить судьбы должна была привязать её к богу. Привязала к его телохранителю, и тот совершенно не рад.
+    other_world: >-
+      Прыжок в волны — и перед тобой город духов, где живому человеку долго оставаться нельзя.
 
 - id: o-xoxo-tseluyu-obnimayu
   title: "ХОХО. Целую, обнимаю"
@@ -33,7 +36,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, school_life, new_school_moving, big_passion, real_world, set_today, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_bullying, east_asia, music, fame, romantic_comedy, boarding_school]
+  tags: [dreamer, school_life, new_school_moving, big_passion, real_world, set_today, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_bullying, east_asia, music, fame, romantic_comedy, boarding_school, celebrity_romance, forbidden_love, korea, classical_music]
+  first_choice_for: [first_love, music, fame, east_asia, celebrity_romance, korea]
   similar: [lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, han-vsem-parnyam, sagg-devushka-online, smit-na-chto-pohozhe-schaste, li-rodstvennye-dushi-v-seule]
   confirmed_by: https://alt.livelib.ru/review/2770822-hoho-tseluyu-obnimayu-aksi-o
   annotation: >-
@@ -56,7 +60,8 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, mind, learning_difficulty, maths_physics]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, mind, learning_difficulty, maths_physics, feeling_stupid, mathematics]
+  first_choice_for: [exams]
   similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, orlin-matematika-s-duratskimi-risunkami, kovi-7-navykov-tineydzherov, khansen-na-tsifrovoy-igle]
   annotation: >-
     В школе Барбара Оакли заваливала математику и считала себя безнадёжным гуманитарием, а стала профессором инженерного дела. Она объясняет, как учиться с толком: чередовать сосредоточенную работу и отдых, вспоминать вместо перечитывания, повторять с перерывами, высыпаться. Несколько глав посвящены привычке всё откладывать и тому, как вести себя на контрольной. Формул здесь нет, приёмы годятся для любого предмета.
@@ -80,7 +85,8 @@
   best_age: 14
   length: medium
   main_themes: [vocation, art_music]
-  tags: [dreamer, big_passion, school_life, real_world, set_today, inspiring, gripping, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, graphic_novel, note_loved_one_death, note_suicide_mention, drawing, books_writing, east_asia]
+  tags: [dreamer, big_passion, school_life, real_world, set_today, inspiring, gripping, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, graphic_novel, note_loved_one_death, note_suicide_mention, drawing, books_writing, east_asia, japan, making_comics]
+  first_choice_for: [vocation, art_music, drawing, graphic_novel, making_comics]
   similar: [kleon-kradi-kak-khudozhnik, zappia-eliza-i-ee-monstry, shreyer-krov-pot-i-pikseli, horikosi-moya-geroyskaya-akademiya, akasaka-gospozha-kaguya]
   confirmed_by: http://comicsource.ru/komiksy/obzory/obzor-mangi-bakuman-azbuka/
   annotation: >-
@@ -88,6 +94,10 @@
   retellings:
     vocation: >-
       Шансы ничтожны, и Масиро сам может это доказать с цифрами. Он всё равно садится за дядин стол и учится держать перо.
+    real_work: >-
+      Черновики, редакторы, сроки и читательские рейтинги: мангу здесь показывают как ремесло.
+    rivalry: >-
+      В тот же журнал приходит юный гений, и Масиро с другом решают обойти его трудом и расчётом.
   hooks:
     art_music: >-
       Раскадровки, бессонные ночи и первый поход к редактору: манга о том, как делают мангу, держит не хуже боевика.
@@ -103,7 +113,8 @@
   best_age: 17
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, thinker, journey, past_era, real_world, long_ago, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, note_war, note_death, note_child_death, note_violence, note_alcohol, note_sexual_content, note_corporal_punishment, sea, medicine, music]
+  tags: [adventurer, thinker, journey, past_era, real_world, long_ago, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, note_war, note_death, note_child_death, note_violence, note_alcohol, note_sexual_content, note_corporal_punishment, sea, medicine]
+  first_choice_for: [sea]
   similar: [grann-veydzher, novik-drakon-ego-velichestva, london-morskoy-volk, sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, melvill-mobi-dik]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -114,6 +125,8 @@
   hooks:
     swashbuckling: >-
       Четырнадцать пушчонок против тридцати двух, полсотни человек против трёхсот — и Джек Обри командует идти на абордаж.
+    voyage: >-
+      Средиземное море с палубы маленького шлюпа: вахты, погони и каждая снасть под своим именем.
 
 - id: oda-one-piece
   title: "One Piece. Большой куш"
@@ -129,6 +142,7 @@
   length: long
   main_themes: [swashbuckling, quest]
   tags: [adventurer, joker, journey, among_friends, magic_world, timeless, funny, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_child_death, note_violence, note_alcohol, note_animal_cruelty, pirates, sea, treasure, team_of_friends, absurd]
+  first_choice_for: [pirates]
   similar: [kisimoto-naruto, horikosi-moya-geroyskaya-akademiya, arakava-stalnoy-alhimik, one-one-punch-man, sanderson-lokon-s-izumrudnogo-morya, stivenson-ostrov-sokrovishch, riordan-propavshiy-geroy]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -149,7 +163,8 @@
   best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, desert_island, dogs, wild_animals, sea, sibling_loss]
+  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, desert_island, dogs, wild_animals, sea, sibling_loss, sea_animals]
+  first_choice_for: [survival, desert_island]
   similar: [morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, vnukov-odin, braun-dikiy-robot, astafev-vasyutkino-ozero, london-belyy-klyk]
   confirmed_by: http://bibliogid.ru/podrobno/1626-o-dell-s-ostrov-golubykh-delfinov
   annotation: >-
@@ -193,7 +208,8 @@
   best_age: 17
   length: medium
   main_themes: [quiet_joys]
-  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, east_asia, books_writing, grandparents, grandparent_loss]
+  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, east_asia, books_writing, grandparents, grandparent_loss, guilt_after_loss, japan]
+  first_choice_for: [grandparent_loss, quiet_joys, japan]
   similar: [aoyama-vy-naydyote-eto-v-biblioteke, yagisava-dni-v-knizhnom-morisaki, kasivay-restoranchik-kamogava, hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, ogava-lyubimoe-uravnenie-professora, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://beta.livelib.ru/review/4750840-kantstovary-tsubaki-ito-ogava
   annotation: >-
@@ -215,7 +231,8 @@
   best_age: 16
   length: medium
   main_themes: [quiet_joys, loved_one_ill]
-  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, maths_physics, east_asia, dementia, mother]
+  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, maths_physics, east_asia, dementia, mother, elderly_friend, memory_loss, mathematics]
+  first_choice_for: [dementia, elderly_friend, mathematics]
   similar: [ogava-kantstovary-tsubaki, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, khigasino-magazin-chudes-namiya, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://beta.livelib.ru/review/5202769-lyubimoe-uravnenie-professora-joko-ogava
   annotation: >-
@@ -239,7 +256,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [protector, dreamer, new_school_moving, past_era, uncanny_world, long_ago, scary, gripping, thoughtful, ends_well, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_frightening, note_hunger, note_illness, note_bullying, note_violence, note_discrimination, ghosts, balls_manors, lies, mobility]
+  tags: [protector, dreamer, new_school_moving, past_era, uncanny_world, long_ago, scary, gripping, thoughtful, ends_well, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_frightening, note_hunger, note_illness, note_bullying, note_violence, note_discrimination, ghosts, balls_manors, lies, mobility, curses, wishes, haunted_house, gothic]
+  first_choice_for: [real_scare, wishes, haunted_house, gothic]
   similar: [pristli-strashnye-skazki-dyadyushki-montegyu, arden-tumannaya-dolina, geyman-istoriya-s-kladbishchem, bitti-serafina-i-chyornyy-plashch, safon-vladyka-tumana, uayt-nochnye-tetradi, harding-pesnya-kukushki]
   confirmed_by: https://fantlab.ru/work563972?sort=date
   annotation: >-
@@ -252,6 +270,8 @@
   hooks:
     real_scare: >-
       Каждую ночь высокий человек в шляпе обходит спальни. В руке у него лейка, и лучше не знать, чем он её наполняет.
+    unsolved_mystery: >-
+      Каждое утро на полу грязные следы, а хозяева всё бледнее. Кто ходит по дому ночью?
 
 - id: okudzhava-bud-zdorov-shkolyar
   title: "Будь здоров, школяр"
@@ -263,7 +283,8 @@
   best_age: 16
   length: short
   main_themes: [war]
-  tags: [quiet_observer, dreamer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_war, note_death, note_loved_one_death, note_alcohol, note_illness, second_world_war]
+  tags: [quiet_observer, dreamer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_war, note_death, note_loved_one_death, note_alcohol, note_illness, second_world_war, front_line]
+  first_choice_for: [front_line]
   similar: [dragunskiy-on-upal-na-travu, kondratev-sashka, balter-do-svidaniya-malchiki, remark-na-zapadnom-fronte-bez-peremen, shefner-sestra-pechali, verkin-oblachnyy-polk]
   confirmed_by: https://spbvedomosti.ru/news/culture/devochka_kak_eto_nbsp_bylo_
   annotation: >-
@@ -285,6 +306,7 @@
   length: short
   main_themes: [survival, parents_conflict]
   tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, father, aviation, sea]
+  first_choice_for: [fear_courage, father, aviation]
   similar: [astafev-vasyutkino-ozero, kheyli-na-grani-katastrofy, vnukov-odin, morpurgo-zateryannye-v-okeane, vern-pyatnadtsatiletniy-kapitan]
   confirmed_by: https://readly.ru/review/47378
   annotation: >-
@@ -309,6 +331,7 @@
   length: short
   main_themes: [animal_friend]
   tags: [protector, animals_nature, journey, real_world, last_century, warm, moving, ends_well, easy, creature_lead, no_romance, niche, diary_form, note_animal_cruelty, horses, wild_animals, ecology]
+  first_choice_for: [horses]
   similar: [morpurgo-boevoy-kon, degtyareva-stepnoy-veter, koval-nedopesok, kemeron-put-domoy, pennipaker-paks]
   confirmed_by: https://m.livejournal.com./read/user/kid_home_lib/6802
   annotation: >-
@@ -319,6 +342,8 @@
   hooks:
     voyage: >-
       Дикий жеребец идёт домой через всю Европу и пол-Азии, мимо оград и границ, и не бросает коротконогую подругу.
+    animal_heroes: >-
+      Дикий жеребец и ручная пони идут через чужие страны, обходя людей и границы.
 
 - id: olesha-tri-tolstyaka
   title: "Три Толстяка"
@@ -330,7 +355,8 @@
   best_age: 11
   length: medium
   main_themes: [against_the_system]
-  tags: [adventurer, protector, hard_times, magic_world, timeless, gripping, ends_well, moderate, girl_lead, no_romance, niche, classic, note_death, note_abduction, note_violence, theatre_film, royal_court, rich_and_poor]
+  tags: [adventurer, protector, hard_times, magic_world, timeless, gripping, ends_well, moderate, girl_lead, no_romance, niche, classic, note_death, note_abduction, note_violence, theatre_film, royal_court, rich_and_poor, uprising, circus]
+  first_choice_for: [uprising]
   similar: [kryus-tim-taler, ende-momo, fombel-tobi-lolness, krapivin-deti-sinego-flamingo, sergienko-kees-admiral-tyulpanov, tven-prints-i-nishchiy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -350,6 +376,7 @@
   length: short
   main_themes: [loneliness]
   tags: [outsider, quiet_observer, school_life, real_world, set_today, thoughtful, easy, girl_lead, sure_hit, graphic_novel, verse, note_bullying, drawing, shyness]
+  first_choice_for: [verse]
   similar: [britt-dzheyn-lisa-i-ya, belenkova-ya-uchus-v-chetvertom-kro, krasilshchik-tri-chetverti, aleksander-krossover, dashevskaya-ya-ne-tormoz]
   confirmed_by: http://papmambook.ru/articles/3766
   annotation: >-
@@ -372,7 +399,8 @@
   best_age: 15
   length: long
   main_themes: [against_the_system, first_love]
-  tags: [quiet_observer, rebel, among_friends, hard_times, future_science, set_in_future, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_violence, note_suicide, note_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_abduction, note_persecution, mother, girls_friendship]
+  tags: [quiet_observer, rebel, among_friends, hard_times, future_science, set_in_future, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_violence, note_suicide, note_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_abduction, note_persecution, mother, girls_friendship, forbidden_love]
+  first_choice_for: [forbidden_love]
   similar: [rot-divergent, mafi-razrush-menya, vesterfeld-urodina, ahern-kleymo, mayer-gostya, kass-otbor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -394,7 +422,8 @@
   best_age: 16
   length: long
   main_themes: [guilt_conscience, time_travel]
-  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, time_loop, girls_friendship, public_shame]
+  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, time_loop, girls_friendship, public_shame, former_bully, school_popularity]
+  first_choice_for: [former_bully, school_popularity, time_travel, time_loop]
   similar: [forman-esli-ya-ostanus, lokhart-vinovata-lozh, braun-spisok-nenavisti, viven-spisok, grin-bumazhnye-goroda, anderson-govori]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -421,7 +450,8 @@
   best_age: 13
   length: long
   main_themes: [siblings, family_warmth]
-  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, mother, books_writing, winter_holidays, anger]
+  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, mother, books_writing, winter_holidays, anger, sisters, large_family, tomboy, young_writer]
+  first_choice_for: [siblings, sisters, large_family, family_warmth, young_writer]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, uebster-dlinnonogiy-dyadyushka, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr, brushteyn-doroga-ukhodit-v-dal, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -433,6 +463,8 @@
       Домашние спектакли, своя газета, письмо от отца, прочитанное вслух у огня: у Марчей почти нет денег, а богатый сосед с завистью смотрит в их окна.
     poverty: >-
       Одна сестра чувствует себя куклой в одолженном платье, другая продаёт свои волосы. Бедность их злит, но не мешает быть щедрыми.
+    growing_up: >-
+      За год без отца каждая из сестёр Марч взрослеет, хотя одной из них очень хочется оставить всё как есть.
   hooks:
     quiet_joys: >-
       Чердак, яблоки, книжка и три сестры внизу, которые вот-вот позовут пить чай.
@@ -449,7 +481,8 @@
   best_age: 15
   length: medium
   main_themes: [special_gift, comic_trouble]
-  tags: [joker, future_science, set_today, funny, gripping, ends_well, easy, man_lead, no_romance, teen_favourite, graphic_novel, note_violence, note_death, superheroes, absurd, satire, monsters, east_asia]
+  tags: [joker, future_science, set_today, funny, gripping, ends_well, easy, man_lead, no_romance, teen_favourite, graphic_novel, note_violence, note_death, superheroes, absurd, satire, monsters, east_asia, parody]
+  first_choice_for: [superheroes, parody]
   similar: [horikosi-moya-geroyskaya-akademiya, chhugon-podnyatie-urovnya-v-odinochku, oda-one-piece, arakava-stalnoy-alhimik, sanderson-stalnoe-serdtse, kisimoto-naruto]
   confirmed_by: https://www.mirf.ru/?p=69574
   annotation: >-
@@ -470,7 +503,8 @@
   best_age: 12
   length: medium
   main_themes: [thriller]
-  tags: [dreamer, adventurer, journey, past_era, magic_nearby, long_ago, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_discrimination, note_frightening, theatre_film, steampunk, heist, drawing, monsters]
+  tags: [dreamer, adventurer, journey, past_era, magic_nearby, long_ago, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_discrimination, note_frightening, theatre_film, steampunk, heist, drawing, monsters, sinister_circus, mystery_train, circus]
+  first_choice_for: [mystery_train]
   similar: [banzl-mehanicheskoe-serdtse, vesterfeld-leviafan, vegelius-pravda-o-salli-dzhons, leyn-oblako-smerti, grossman-byvayut-deti-zigzagi, fombel-vango]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -492,7 +526,8 @@
   best_age: 13
   length: medium
   main_themes: [war, survival]
-  tags: [outsider, hard_times, on_their_own, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, true_story, note_persecution, note_war, note_loved_one_death, note_death, note_illness, note_violence, note_hunger, note_discrimination, note_sexual_content, note_animal_death, note_corporal_punishment, holocaust, second_world_war, ethnic_roots, wilderness, parent_loss]
+  tags: [outsider, hard_times, on_their_own, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, true_story, note_persecution, note_war, note_loved_one_death, note_death, note_illness, note_violence, note_hunger, note_discrimination, note_sexual_content, note_animal_death, note_corporal_punishment, holocaust, second_world_war, ethnic_roots, wilderness, parent_loss, wartime_childhood]
+  first_choice_for: [holocaust, wartime_childhood]
   similar: [orlev-ostrov-na-ptichey-ulitse, biye-voyna-katrin, boyn-malchik-v-pizhame, terlau-zima-vo-vremya-voyny, dzheda-i-v-more-vodyatsya-krokodily, frank-dnevnik-anny-frank]
   confirmed_by: https://mel.fm/amp/zhizn/knigi/7018392-about_holocaust
   annotation: >-
@@ -513,7 +548,8 @@
   best_age: 12
   length: medium
   main_themes: [war]
-  tags: [thinker, hard_times, on_their_own, real_world, last_century, gripping, moving, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_war, note_death, note_loved_one_death, note_hunger, note_discrimination, note_violence, holocaust, second_world_war, father]
+  tags: [thinker, hard_times, on_their_own, real_world, last_century, gripping, moving, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_war, note_death, note_loved_one_death, note_hunger, note_discrimination, note_violence, holocaust, second_world_war, father, wartime_childhood]
+  first_choice_for: [war, holocaust]
   similar: [orlev-begi-malchik-begi, terlau-zima-vo-vremya-voyny, biye-voyna-katrin, tor-ostrov-v-more, frank-dnevnik-anny-frank, boyn-malchik-v-pizhame]
   confirmed_by: http://oubomsk.ru/index/0-2326
   annotation: >-
@@ -523,6 +559,8 @@
       В пустом гетто Алекс читает книжки, делится убежищем и даже умудряется влюбиться: решать, каким ему быть, он войне не позволил.
     loneliness: >-
       Месяцами Алексу не с кем поговорить, кроме мышонка. Он вспоминает, что сказали бы мама и папа, и их голоса остаются с ним как советчики.
+    injustice_repression: >-
+      Людей увозят из гетто только за то, что они евреи, и Алексу нельзя попадаться на глаза.
   hooks:
     survival: >-
       Необитаемый остров Алекса — обломок этажа в разбомблённом доме. Верёвочную лестницу втянуть, не шуметь и ждать отца. Хоть год.
@@ -537,7 +575,8 @@
   best_age: 15
   length: long
   main_themes: [science]
-  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, maths_physics]
+  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, maths_physics, mathematics]
+  first_choice_for: [science, maths_physics, mathematics]
   similar: [manro-a-chto-esli, litvak-komu-nuzhna-matematika, singkh-kniga-shifrov, oakli-dumay-kak-matematik, frenkel-lyubov-i-matematika, feynman-vy-konechno-shutite]
   annotation: >-
     Учитель Бен Орлин совершенно не умеет рисовать и всё-таки объясняет математику в картинках, с большеголовыми человечками. Он начинает с усложнённых крестиков-ноликов, а дальше выясняет, почему мосты собирают из треугольников, отчего не бывает великанов, кто покупает лотерейные билеты и как врёт статистика. Уравнений почти нет, решать ничего не заставляют. Зато становится понятно, как думают математики и почему на уроках этого обычно не видно.
@@ -555,7 +594,8 @@
   best_age: 16
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, quiet_observer, hard_times, future_science, set_in_future, dark, thoughtful, gripping, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_violence, note_persecution, note_death, note_sexual_content, note_abduction, note_war, note_hunger, note_frightening, note_alcohol, note_suicide_mention, note_sexual_violence, note_child_death, lies, philosophy]
+  tags: [rebel, quiet_observer, hard_times, future_science, set_in_future, dark, thoughtful, gripping, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_violence, note_persecution, note_death, note_sexual_content, note_abduction, note_war, note_hunger, note_frightening, note_alcohol, note_suicide_mention, note_sexual_violence, note_child_death, lies, philosophy, mind_control]
+  first_choice_for: [against_the_system, mind_control]
   similar: [khaksli-o-divnyy-novyy-mir, zamyatin-my, bredberi-451-gradus-po-farengeytu, golding-povelitel-mukh, strugatskie-obitaemyy-ostrov, isiguro-ne-otpuskay-menya, king-dolgaya-progulka]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -575,7 +615,8 @@
   best_age: 16
   length: short
   main_themes: [against_the_system]
-  tags: [hard_times, magic_nearby, last_century, thoughtful, dark, ends_tragically, easy, creature_lead, no_romance, sure_hit, classic, note_violence, note_animal_death, note_animal_cruelty, note_persecution, note_hunger, note_alcohol, note_suicide_mention, satire, lies]
+  tags: [hard_times, magic_nearby, last_century, thoughtful, dark, ends_tragically, easy, creature_lead, no_romance, sure_hit, classic, note_violence, note_animal_death, note_animal_cruelty, note_persecution, note_hunger, note_alcohol, note_suicide_mention, satire, lies, uprising, mind_control]
+  first_choice_for: [satire]
   similar: [bulgakov-sobache-serdtse, golding-povelitel-mukh, iskander-kroliki-i-udavy, pelevin-zatvornik-i-shestipalyy, shvarts-drakon, bredberi-451-gradus-po-farengeytu, shtrasser-volna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -597,7 +638,7 @@
   best_age: 11
   length: long
   main_themes: [friendship]
-  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, russian_history, village, foster_family, lies, mother]
+  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, russian_history, village, foster_family, lies, mother, boy_girl_friendship, tomboy]
   similar: [brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, lindgren-roni, parr-tonya-glimmerdal, abgaryan-manyunya, korolenko-v-durnom-obshchestve]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -621,7 +662,8 @@
   best_age: 16
   length: long
   main_themes: [heartbreak, first_love]
-  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, balls_manors, breakup, love_triangle]
+  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, balls_manors, breakup, love_triangle, sisters, suppressed_feelings]
+  first_choice_for: [sisters]
   similar: [ostin-gordost-i-predubezhdenie, smit-ya-zakhvatyvayu-zamok, gaskell-sever-i-yug, olkott-malenkie-zhenshchiny, bronte-neznakomka-iz-uayldfell-kholla, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -644,7 +686,7 @@
   best_age: 16
   length: medium
   main_themes: [heartbreak, first_love]
-  tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, demanding, woman_lead, much_romance, sure_hit, classic, note_illness, note_death, balls_manors, breakup, parent_expectations]
+  tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, demanding, woman_lead, much_romance, sure_hit, classic, note_illness, note_death, balls_manors, breakup, parent_expectations, people_pleasing]
   similar: [gaskell-sever-i-yug, bronte-dzheyn-eyr, montgomeri-goluboy-zamok, ostin-chuvstvo-i-chuvstvitelnost, gyuntekin-korolyok-ptichka-pevchaya, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -666,7 +708,8 @@
   best_age: 16
   length: long
   main_themes: [first_love, comic_trouble]
-  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, balls_manors, romantic_comedy, girls_friendship]
+  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, balls_manors, romantic_comedy, girls_friendship, friends_to_lovers]
+  first_choice_for: [balls_manors]
   similar: [kheyer-velikolepnaya-sofi, ostin-gordost-i-predubezhdenie, gaskell-sever-i-yug, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, tekkerey-yarmarka-tshcheslaviya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -691,6 +734,7 @@
   length: long
   main_themes: [first_love]
   tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, ends_well, demanding, girl_lead, much_romance, teen_favourite, classic, note_none, enemies_to_lovers, balls_manors, rich_and_poor, romantic_comedy]
+  first_choice_for: [first_love, enemies_to_lovers, balls_manors]
   similar: [gaskell-sever-i-yug, bronte-dzheyn-eyr, kheyer-velikolepnaya-sofi, ostin-dovody-rassudka, montgomeri-goluboy-zamok, mitchell-unesennye-vetrom, olkott-malenkie-zhenshchiny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -712,7 +756,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, comic_trouble]
-  tags: [dreamer, among_friends, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, classic, note_death, balls_manors, romantic_comedy, books_writing, satire, girls_friendship]
+  tags: [dreamer, among_friends, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, classic, note_death, balls_manors, romantic_comedy, books_writing, satire, girls_friendship, toxic_friendship, parody]
   similar: [kheyer-velikolepnaya-sofi, smit-ya-zakhvatyvayu-zamok, ostin-gordost-i-predubezhdenie, uebster-dlinnonogiy-dyadyushka, myuray-miss-cheriti, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -736,7 +780,8 @@
   best_age: 13
   length: medium
   main_themes: [comic_trouble]
-  tags: [adventurer, joker, family_home, among_friends, real_world, last_century, funny, warm, easy, girl_lead, niche, short_stories]
+  tags: [adventurer, joker, family_home, among_friends, real_world, last_century, funny, warm, easy, girl_lead, niche, short_stories, nineties]
+  first_choice_for: [nineties]
   similar: [krasilshchik-tri-chetverti, abgaryan-manyunya, minaev-detstvo-levy, boteva-ty-idesh-po-kovru, vilke-gribnoy-dozhd-dlya-geroya]
   confirmed_by: https://weekend.rambler.ru/knigi/56094397-sokrovischa-detey-postsovetskogo-prostranstva-chitaem-otryvok-iz-knigi-mortal-kombat-i-drugie-90-e/
   annotation: >-

@@ -8,7 +8,8 @@
   best_age: 12
   length: long
   main_themes: [bullying, appearance]
-  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, team_of_friends]
+  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, team_of_friends, bullying_witness, home_schooling, sibling_illness, friend_reconciliation]
+  first_choice_for: [bullying, new_kid, illness_disability, appearance, visible_difference]
   similar: [dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, korman-restart, buye-vsyo-iz-za-mistera-terrapta, bell-superuho, sashar-ya-ne-veryu-v-monstrov, sloun-ya-schitayu-po-7]
   confirmed_by: library-lists
   annotation: >-
@@ -24,6 +25,8 @@
       Первая в жизни школа, и сразу пятый класс: самое страшное место в ней — столовая, где надо к кому-то подсесть.
     friendship: >-
       Даже хороший друг может струсить и сказать подлость, чтобы сойти за своего. Возвращать доверие ему придётся поступками, у всех на виду.
+    siblings: >-
+      Старшая сестра Августа любит его и всё же устаёт быть тем ребёнком, чьи беды всегда могут подождать.
 
 - id: panaeva-semeystvo-talnikovykh
   title: "Семейство Тальниковых"
@@ -35,7 +38,7 @@
   best_age: 16
   length: short
   main_themes: [unsafe_home]
-  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, mother]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, mother, parental_neglect]
   similar: [dostoevskiy-netochka-nezvanova, vodovozova-istoriya-odnogo-detstva, gorkiy-detstvo, khvoshchinskaya-pansionerka, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
@@ -60,7 +63,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, ends_well, moderate, man_lead, niche, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_sexual_violence, note_frightening, ordinary_hero, witches, mafia]
+  tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, ends_well, moderate, man_lead, niche, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_sexual_violence, note_frightening, ordinary_hero, witches, mafia, urban_fantasy]
+  first_choice_for: [urban_fantasy]
   similar: [lukyanenko-nochnoy-dozor, dashkevich-graf-averin, pekhov-peresmeshnik, sanderson-pepel-i-stal, shvab-eta-svirepaya-pesnya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -83,7 +87,8 @@
   best_age: 13
   length: long
   main_themes: [magic_creatures, quest]
-  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, dragons, epic_fantasy, fae]
+  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, dragons, epic_fantasy, fae, chosen_one, magic_companion, magic_system, revenge]
+  first_choice_for: [quest, magic_creatures, dragons, epic_fantasy, magic_companion]
   similar: [tolkin-bratstvo-koltsa, flanagan-ruiny-gorlana, le-guin-volshebnik-zemnomorya, novik-drakon-ego-velichestva, sazerlend-prorochestvo-o-drakonyatah, sobol-dariteli-dar-ognya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -96,6 +101,8 @@
       Синий камень из леса трескается, и у деревенского парня появляется дракон — с характером, собственным мнением и доступом к его мыслям.
     quest: >-
       Через равнины, пустыню и горы, с погоней за спиной: днём в седле, вечером синяки от учебного меча и первые слова магии.
+    magic_school: >-
+      Старый сказитель учит Эрагона магии на привалах, и урок первый такой: непосильное заклинание убивает.
 
 - id: pardi-les-grimm
   title: "Лес Гримм"
@@ -108,7 +115,8 @@
   best_age: 15
   length: long
   main_themes: [myths, magic_love]
-  tags: [protector, journey, magic_world, timeless, dark, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, retold_tale, mother, mobility]
+  tags: [protector, journey, magic_world, timeless, dark, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, retold_tale, mother, mobility, dark_fantasy, curses, enchanted_forest]
+  first_choice_for: [retold_tale, enchanted_forest]
   similar: [garber-odnazhdy-razbitoe-serdtse, kreyg-dom-soli-i-pechali, rodzherson-magiya-vorona, lloyd-dzhons-doma-kostey, meyer-besserdechnaya, novik-zimnee-serebro, arden-mara-i-morok]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -118,6 +126,8 @@
       Рапунцель душит волосами, Гензель и Гретель очень голодны, а Красная Шапочка знает свой конец заранее и всё равно идёт.
     magic_love: >-
       Клара помогает другу искать его невесту и очень старается не думать о том, почему ей от этого так больно.
+    quest: >-
+      В этом лесу тропы не стоят на месте, а пропавшие соседи превратились в героев очень недобрых сказок.
 
 - id: parr-tonya-glimmerdal
   title: "Тоня Глиммердал"
@@ -129,7 +139,8 @@
   best_age: 11
   length: medium
   main_themes: [friendship, family_secret]
-  tags: [adventurer, protector, family_home, animals_nature, real_world, set_today, warm, funny, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_death, mountains, village, father, music]
+  tags: [adventurer, protector, family_home, animals_nature, real_world, set_today, warm, funny, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_death, mountains, village, father, music, elderly_friend, tomboy]
+  first_choice_for: [family_secret, elderly_friend, tomboy]
   similar: [parr-vafelnoe-serdtse, lindgren-roni, voltts-moya-udivitelnaya-nedelya-s-tess, abgaryan-manyunya, dikamillo-uinn-diksi, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -153,7 +164,8 @@
   best_age: 11
   length: medium
   main_themes: [friendship, comic_trouble]
-  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparents, grandparent_loss, village, sea, friends_drifting]
+  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparents, grandparent_loss, village, sea, friends_drifting, boy_girl_friendship, tomboy]
+  first_choice_for: [friendship, grandparents, grandparent_loss, boy_girl_friendship, family_warmth, village]
   similar: [parr-tonya-glimmerdal, abgaryan-manyunya, arru-vino-omlet-s-sakharom, voltts-moya-udivitelnaya-nedelya-s-tess, stark-chudaki-i-zanudy, berdsell-penderviki, gosinni-malysh-nikolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -165,6 +177,8 @@
       Тоска по человеку болит ровно там, где с ним было хорошо. Трилле с дедом не прячут её друг от друга, и однажды в доме снова пахнет вафлями.
     family_warmth: >-
       Дед на мопеде, полный дом родни и горячие вафли, которыми в этой бухте лечат почти всё.
+    quiet_joys: >-
+      Маленькая бухта, дедушкина лодка и горячие вафли после очередной катастрофы.
   hooks:
     comic_trouble: >-
       Канатная дорога между окнами, корова в катере, курица на санках. Сотрясение мозга Лена считает обычными издержками.
@@ -200,6 +214,7 @@
   length: long
   main_themes: [swashbuckling]
   tags: [protector, adventurer, past_era, journey, real_world, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_violence, note_abduction, norse_myths, treasure, knights, mountains, witches]
+  first_choice_for: [knights]
   similar: [satkliff-oryol-devyatogo-legiona, semyonova-valkiriya, skott-ayvengo, drakht-pismo-korolyu, aberkrombi-polkorolya, geyman-skandinavskie-bogi]
   confirmed_by: http://chitaem-vmeste.ru/reviews/zoloto-hravna
   annotation: >-
@@ -243,7 +258,8 @@
   best_age: 12
   length: medium
   main_themes: [orphan_adoption]
-  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, mother, anger]
+  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, mother, anger, absent_mother, birth_family_search]
+  first_choice_for: [orphan_adoption, mother, foster_family, anger, absent_mother]
   similar: [uilson-treysi-biker, sabitova-tri-tvoikh-imeni, bredli-voyna-kotoraya-spasla, sloun-ya-schitayu-po-7, sashar-ya-ne-veryu-v-monstrov, paterson-most-v-terabitiyu, mikheeva-legkie-gory]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/1847-paterson-k-velikolepnaya-gilli-khopkins
   annotation: >-
@@ -262,7 +278,8 @@
   best_age: 14
   length: medium
   main_themes: [siblings]
-  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, twins, in_shadow, sea, faith]
+  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, twins, in_shadow, sea, faith, sisters]
+  first_choice_for: [siblings, twins, in_shadow, sisters, rivalry]
   similar: [smit-derevo-rastyot-v-brukline, smit-ya-zakhvatyvayu-zamok, zarr-dzhem-i-diksi, uolk-volchya-loshchina, paterson-gilli-hopkins, fraerman-dikaya-sobaka-dingo]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
   annotation: >-
@@ -274,6 +291,8 @@
       Одним дар достаётся с колыбели, другие ищут своё дело долго и кружным путём. Упрямство и руки, привыкшие к крабовым ловушкам, тоже кому-то очень нужны.
     rivalry: >-
       Зависть держит Луизу на острове крепче бедности. На дороге сестры её не обогнать, а на собственной обгонять никого не нужно.
+    self_acceptance: >-
+      Сара Луиза так долго мерила себя сестрой, что не успела спросить, чего хочет сама.
 
 - id: paterson-most-v-terabitiyu
   title: "Мост в Терабитию"
@@ -286,7 +305,8 @@
   best_age: 12
   length: short
   main_themes: [friendship, grief]
-  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, drawing, village]
+  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, drawing, village, first_friend, boy_girl_friendship, guilt_after_loss]
+  first_choice_for: [grief, friend_loss, boy_girl_friendship]
   similar: [bendzhamin-doklad-o-meduzah, yumoto-druzya, almond-skellig, dikamillo-paryashchiy-tigr, krich-dve-luny, ness-golos-monstra]
   confirmed_by: https://papmambook.ru/articles/2066
   annotation: >-
@@ -298,6 +318,8 @@
       В горе можно не верить, злиться и даже с аппетитом есть блины, и всё это не делает тебя плохим. А королевство, которое тебе открыли, остаётся твоим.
     loneliness: >-
       В доме, полном сестёр, мальчику не с кем поговорить о главном, пока по соседству не селится странная новенькая.
+    being_different: >-
+      Мальчик, который рисует, и девочка, у которой нет телевизора: в сельской школе оба чудаки.
 
 - id: patterson-dom-robotov
   title: "Дом роботов"
@@ -310,7 +332,8 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [joker, school_life, family_home, future_science, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_illness, inventions, mother]
+  tags: [joker, school_life, family_home, future_science, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_illness, inventions, mother, sibling_illness]
+  first_choice_for: [inventions]
   similar: [kinni-dnevnik-slabaka, veltistov-elektronik, braun-dikiy-robot, almond-novenkiy, pastis-dnevnik-epik-feyl, kottrell-boys-prosto-kosmos]
   confirmed_by: https://careerpress.ru/post/chtenie-na-leto-v-8-12-let-elektronik-naoborot/
   annotation: >-
@@ -321,6 +344,8 @@
   hooks:
     robots: >-
       Что хуже: прийти в школу с роботом, который зовёт тебя братом, или обнаружить, что он стал там популярнее тебя?
+    comic_trouble: >-
+      Сэмми мечтал не выделяться, а с ним в класс явился робот, который считает себя его братом.
 
 - id: pauzevang-oblako
   title: "Облако"
@@ -332,7 +357,8 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_tragically, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, disaster, ecology, sibling_loss, parent_loss, refugees]
+  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_tragically, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, disaster, ecology, sibling_loss, parent_loss, refugees, nuclear_disaster]
+  first_choice_for: [nuclear_disaster, disaster]
   similar: [shusterman-zhazhda, uoker-vek-chudes, polgueva-za-sekundu-do-vzryva, uindem-den-triffidov]
   confirmed_by: http://chitaem-vmeste.ru/reviews/articles/oblako-gudrun-pauzevang-psihologicheskij-postapokalipsis
   annotation: >-
@@ -377,6 +403,7 @@
   length: long
   main_themes: [quest, intrigue]
   tags: [adventurer, joker, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, note_violence, note_death, note_frightening, note_alcohol, epic_fantasy, heist, fae, antihero, monsters]
+  first_choice_for: [quest, epic_fantasy, heist]
   similar: [pekhov-strazh, sanderson-pepel-i-stal, perumov-elfiyskiy-klinok, tolkin-bratstvo-koltsa, aberkrombi-polkorolya, gromyko-vernye-vragi, semyonova-volkodav]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -400,7 +427,8 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [thinker, outsider, investigation, magic_world, timeless, gripping, twist, dark, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_loved_one_death, note_alcohol, note_drugs, note_discrimination, note_abduction, note_frightening, steampunk, serial_killer, balls_manors]
+  tags: [thinker, outsider, investigation, magic_world, timeless, gripping, twist, dark, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_loved_one_death, note_alcohol, note_drugs, note_discrimination, note_abduction, note_frightening, steampunk, serial_killer, balls_manors, magic_detective]
+  first_choice_for: [steampunk, magic_detective]
   similar: [dashkevich-graf-averin, pekhov-strazh, sanderson-pepel-i-stal, panov-voyny-nachinayut-neudachniki, pratchett-strazha-strazha, tyorton-dyavol-i-tyomnaya-voda, ritter-dzhekabi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -423,7 +451,8 @@
   best_age: 16
   length: medium
   main_themes: [myths, special_gift]
-  tags: [protector, adventurer, journey, investigation, magic_world, uncanny_world, timeless, gripping, dark, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_alcohol, note_abduction, note_child_death, note_loved_one_death, ghosts, witches, monsters, faith]
+  tags: [protector, adventurer, journey, investigation, magic_world, uncanny_world, timeless, gripping, dark, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_alcohol, note_abduction, note_child_death, note_loved_one_death, ghosts, witches, monsters, faith, dark_fantasy, monster_hunters]
+  first_choice_for: [dark_fantasy, monster_hunters]
   similar: [pekhov-peresmeshnik, dashkevich-graf-averin, gromyko-vernye-vragi, lukyanenko-nochnoy-dozor, semyonova-volkodav, straud-krichashchaya-lestnitsa, lloyd-dzhons-doma-kostey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -469,6 +498,7 @@
   length: short
   main_themes: [against_the_system, big_questions]
   tags: [outsider, thinker, journey, magic_nearby, timeless, thoughtful, funny, twist, inspiring, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_death, satire, philosophy, absurd]
+  first_choice_for: [big_questions, philosophy]
   similar: [bakh-chayka-dzhonatan-livingston, oruell-skotnyy-dvor, kafka-prevrashchenie, gesse-siddkhartkha, iskander-kroliki-i-udavy, lem-zvyozdnye-dnevniki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -489,7 +519,8 @@
   best_age: 11
   length: short
   main_themes: [animal_friend]
-  tags: [quiet_observer, dreamer, animals_nature, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_neglect, wild_animals, vets_zoos, global_south, ecology]
+  tags: [quiet_observer, dreamer, animals_nature, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_neglect, wild_animals, vets_zoos, global_south, ecology, wolves]
+  first_choice_for: [wild_animals, wolves]
   similar: [epplgeyt-ayvan, pennipaker-paks, dikamillo-krolik-edvard, khvan-kurochka-kotoraya-mechtala-letat, sent-ekzyuperi-malenkiy-prints, braun-dikiy-robot]
   confirmed_by: http://bibliogid.ru/podrobno/1848-pennak-d-glaz-volka
   annotation: >-
@@ -514,7 +545,7 @@
   best_age: 12
   length: short
   main_themes: [unsolved_mystery]
-  tags: [rebel, protector, investigation, among_friends, real_world, last_century, twist, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_none, books_writing, mother]
+  tags: [rebel, protector, investigation, among_friends, real_world, last_century, twist, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_none, books_writing, mother, pen_pal_romance, languages]
   similar: [sted-shpion-i-lzhets, gavalda-35-kilo-nadezhdy, dashevskaya-skripka-neizvestnogo-mastera, grossman-byvayut-deti-zigzagi, pennak-glaz-volka]
   confirmed_by: http://bibliogid.ru/podrobno/1849-pennak-d-kamo-ideya-veka
   annotation: >-
@@ -536,7 +567,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes, animal_friend]
-  tags: [outsider, animals_nature, on_their_own, real_world, last_century, moving, funny, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, dogs]
+  tags: [outsider, animals_nature, on_their_own, real_world, last_century, moving, funny, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, dogs, stray_animals]
+  first_choice_for: [animal_heroes, dogs, stray_animals]
   similar: [dikamillo-uinn-diksi, samarskiy-raduga-dlya-druga, kemeron-zhizn-i-tsel-sobaki, epplgeyt-ayvan, sergienko-do-svidaniya-ovrag, neylor-shaylo]
   confirmed_by: library-lists
   annotation: >-
@@ -561,7 +593,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, wild_animals, runaway, father, anger, pet_loss]
+  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, wild_animals, runaway, father, anger, pet_loss, foxes]
+  first_choice_for: [animal_friend, wild_animals, foxes]
   similar: [braun-dikiy-robot, morpurgo-boevoy-kon, epplgeyt-ayvan, neylor-shaylo, pennak-glaz-volka, kemeron-put-domoy, peyver-brat-moy-volk]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -586,6 +619,7 @@
   length: medium
   main_themes: [science]
   tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, classic, note_none, maths_physics, inventions]
+  first_choice_for: [maths_physics]
   similar: [manro-a-chto-esli, bronshteyn-solnechnoe-veshchestvo, ryazanskiy-mozhno-li-zabit-gvozd, orlin-matematika-s-duratskimi-risunkami, kin-ischezayushchaya-lozhka, khoking-kratkie-otvety]
   confirmed_by: https://ozonru.cn/product/zanimatelnaya-fizika-1-i-2-zanimatelnaya-mehanika-847509421/?from_sku=847509421&oos_search=false
   annotation: >-
@@ -605,7 +639,8 @@
   best_age: 15
   length: medium
   main_themes: [swashbuckling]
-  tags: [adventurer, protector, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_death, note_violence, note_alcohol, royal_court, antihero]
+  tags: [adventurer, protector, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_death, note_violence, note_alcohol, royal_court, antihero, assassins]
+  first_choice_for: [assassins, swashbuckling]
   similar: [dyuma-tri-mushketyora, sabatini-odisseya-kapitana-blada, rostan-sirano-de-berzherak, bouden-chyornyy-flag, obrayan-komandir-i-shturman, goldman-printsessa-nevesta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -627,6 +662,7 @@
   length: medium
   main_themes: [illness_disability]
   tags: [dreamer, outsider, school_life, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, note_illness, note_loved_one_death, blind_deaf, cats]
+  first_choice_for: [blind_deaf]
   similar: [dreyper-privet-davay-pogovorim, ryuter-serdtse-na-brayle, palasio-chudo, bell-superuho, maknikoll-slovno-iskra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -647,7 +683,8 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film]
+  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film, leaving_school, language_barrier, friends_to_lovers, france]
+  first_choice_for: [new_kid, first_love, friends_to_lovers, france]
   similar: [uelch-lyubov-i-morozhenoe, han-vsem-parnyam, baksbaum-tri-pravdy-o-sebe, fitspatrik-moya-zhizn-po-sosedstvu, o-xoxo-tseluyu-obnimayu, uest-rasstoyanie-mezhdu-nami]
   confirmed_by: https://litres.uz/book/stefani-perkins/anna-i-francuzskiy-poceluy-68717184
   annotation: >-
@@ -659,6 +696,8 @@
       Первые дни Анна боится даже заказать обед, а потом осваивает чужой город по-своему: от кинотеатра к кинотеатру.
     betrayal: >-
       Анна не может простить подругу, пока сама не оказывается в точно такой же роли. Обида от этого не становится выдумкой, зато появляется возможность поговорить.
+    emigration: >-
+      Поначалу Анна боится даже заказать обед: вокруг Париж, а французского она не знает.
 
 - id: perrin-opasnaya-igra-babuli
   title: "Опасная игра бабули. Руководство по раскрытию собственного убийства"
@@ -671,7 +710,8 @@
   best_age: 17
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, set_today, last_century, gripping, twist, ends_well, moderate, woman_lead, girl_lead, some_romance, niche, note_death, note_child_death, note_drugs, note_alcohol, note_sexual_content, note_sexual_violence, small_town, closed_circle, balls_manors, girls_friendship]
+  tags: [thinker, investigation, real_world, set_today, last_century, gripping, twist, ends_well, moderate, woman_lead, girl_lead, some_romance, niche, note_death, note_child_death, note_drugs, note_alcohol, note_sexual_content, note_sexual_violence, small_town, closed_circle, balls_manors, girls_friendship, cold_case]
+  first_choice_for: [cold_case]
   similar: [stivenson-kazhdyy-v-nashey-seme, dzhekson-horoshih-devochek-ne-ubivayut, kristi-ubiystvo-rodzhera-ekroyda, barns-igry-naslednikov, morton-dom-u-ozera, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -714,7 +754,8 @@
   best_age: 15
   length: medium
   main_themes: [survival]
-  tags: [outsider, animals_nature, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, woman_lead, no_romance, niche, true_story, note_loved_one_death, note_hunger, note_illness, note_animal_death, wilderness, faith, soviet_life]
+  tags: [outsider, animals_nature, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, woman_lead, no_romance, niche, true_story, note_loved_one_death, note_hunger, note_illness, note_animal_death, wilderness, faith, soviet_life, hermit]
+  first_choice_for: [wilderness, hermit]
   similar: [finkel-ya-em-tishinu-lozhkami, arsenev-dersu-uzala, fedoseev-zloy-dukh-yambuya, mouet-ne-krichi-volki, kurilov-odin-v-okeane]
   confirmed_by: https://beta.livelib.ru/review/3568546-taezhnyj-tupik-vasilij-peskov
   annotation: >-
@@ -737,6 +778,7 @@
   length: long
   main_themes: [growing_up, being_different]
   tags: [outsider, dreamer, among_friends, school_life, magic_nearby, uncanny_world, timeless, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, note_child_death, note_death, note_violence, note_bullying, note_illness, note_mental_illness, note_alcohol, note_drugs, note_self_harm, note_suicide, note_neglect, note_sexual_content, note_frightening, note_domestic_abuse, boarding_school, magical_realism, literary_puzzle, mobility, blind_deaf, team_of_friends]
+  first_choice_for: [boarding_school, growing_up, magical_realism, literary_puzzle]
   similar: [dyachenko-vita-nostra, klark-piranezi, geyman-okean-v-kontse-dorogi, isiguro-ne-otpuskay-menya, golding-povelitel-mukh, galego-beloe-na-chernom, riggz-dom-strannyh-detey, murashova-klass-korrektsii]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -783,7 +825,8 @@
   best_age: 12
   length: medium
   main_themes: [survival, animal_friend]
-  tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, wild_animals, wilderness, parent_loss, monsters]
+  tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, wild_animals, wilderness, parent_loss, monsters, chosen_one, wolves]
+  first_choice_for: [wild_animals, wolves]
   similar: [london-belyy-klyk, odell-ostrov-golubykh-delfinov, flanagan-ruiny-gorlana, dileyni-uchenik-vedmaka, laski-odinochka, pennipaker-paks, pulman-severnoe-siyanie]
   annotation: >-
     Голодный Торак собирался съесть найденного волчонка, но вдруг обнаружил, что понимает его речь. Оба только что осиротели, и дальше они идут вместе — через первобытный Лес, где огонь, еду и одежду надо добывать своими руками. Отец, смертельно раненный одержимым медведем, взял с сына клятву найти далёкую гору на севере. Зверь бродит рядом и набирает силу, а первое же встреченное племя берёт мальчика в плен. Часть пути мы видим глазами волчонка, для которого Торак — просто бесхвостый брат.
@@ -795,6 +838,8 @@
       Шесть тысяч лет назад. У тебя отцовский нож, лук и волчонок, впереди зима, а по следу идёт медведь, в котором сидит демон.
     great_evil: >-
       Одержимый медведь с каждой ночью сильнее, и остановить его надо раньше, чем высоко поднимется красная звезда.
+    quest: >-
+      Мальчик и волчонок идут к Горе Духа, а по их следу движется медведь, в которого вселился демон.
 
 - id: pikul-malchiki-s-bantikami
   title: "Мальчики с бантиками"
@@ -806,7 +851,7 @@
   best_age: 13
   length: medium
   main_themes: [war, vocation]
-  tags: [dreamer, adventurer, hard_times, big_passion, school_life, real_world, last_century, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_loved_one_death, note_death, note_hunger, note_alcohol, note_child_death, sea, second_world_war, soviet_life]
+  tags: [dreamer, adventurer, hard_times, big_passion, school_life, real_world, last_century, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_loved_one_death, note_death, note_hunger, note_alcohol, note_child_death, sea, second_world_war, soviet_life, wartime_childhood]
   similar: [kaverin-dva-kapitana, kataev-syn-polka, polevoy-povest-o-nastoyashchem-cheloveke, belykh-respublika-shkid, matveev-zelenye-tsepochki, verkin-oblachnyy-polk]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -829,7 +874,8 @@
   best_age: 16
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, ciphers]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, ciphers, languages]
+  first_choice_for: [languages]
   similar: [plungyan-pochemu-yazyki-takie-raznye, krongauz-russkiy-yazyk-na-grani, singkh-kniga-shifrov, chan-istoriya-tvoey-zhizni]
   confirmed_by: https://www.livelib.ru/award/89/event/1071-premiya-prosvetitel-vruchenie-17-noyabrya-2017-g?version=mobile
   annotation: >-
@@ -848,7 +894,7 @@
   best_age: 11
   length: medium
   main_themes: [time_travel]
-  tags: [dreamer, summer_holidays, among_friends, magic_nearby, last_century, long_ago, warm, moving, twist, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, balls_manors]
+  tags: [dreamer, summer_holidays, among_friends, magic_nearby, last_century, long_ago, warm, moving, twist, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, balls_manors, boy_girl_friendship, into_the_past]
   similar: [bernett-tainstvennyy-sad, robinson-marni, sted-kogda-my-vstretimsya, fisher-zavodnaya-vorona, gripe-navoznyy-zhuk, lyuis-lev-koldunya-i-platyanoy-shkaf]
   confirmed_by: https://www.livelib.ru/work/1003745557-tom-i-polnochnyj-sad-filippa-pirs
   annotation: >-
@@ -874,7 +920,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [rebel, journey, new_school_moving, magic_world, timeless, twist, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_war, note_alcohol, note_sexual_violence, love_triangle, royal_court, runaway, lies]
+  tags: [rebel, journey, new_school_moving, magic_world, timeless, twist, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_war, note_alcohol, note_sexual_violence, love_triangle, royal_court, runaway, lies, undercover, assassins]
+  first_choice_for: [love_triangle]
   similar: [maas-steklyannyy-tron, aveyard-alaya-koroleva, noni-myatezhnaya-koroleva, kass-otbor, hanani-kolyuchka, ahdie-yarost-i-rassvet]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -893,7 +940,8 @@
   best_age: 14
   length: medium
   main_themes: [grief, prejudice]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, cats]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, cats, mother, absent_mother, parental_neglect, ethnic_hostility]
+  first_choice_for: [prejudice, sibling_loss, drinking_parent, parental_neglect, ethnic_hostility]
   similar: [ness-golos-monstra, khanipaev-tipa-ya, shmidt-poka-normalno, heddon-ubiystvo-sobaki, sloun-ya-schitayu-po-7, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -907,6 +955,10 @@
       Джейми думает, что мама вернётся, если он совершит что-нибудь выдающееся. Но поступки взрослых от детских стараний не зависят, а вторая сестра любит его без всяких подвигов.
     unsafe_home: >-
       Отец пьёт и забывает про ужин, и дети в этом не виноваты; дом держится на пятнадцатилетней сестре, хотя не должен бы.
+    friendship: >-
+      Дружить с Суньей — значит ослушаться отца, а не дружить Джейми уже не может.
+    bullying: >-
+      В новой школе Джейми достаётся от главного задиры, и заступается за него одна Сунья.
 
 - id: pitersen-myshinaya-gvardiya
   title: "Мышиная гвардия. Осень 1152"
@@ -919,7 +971,7 @@
   best_age: 12
   length: short
   main_themes: [animal_heroes]
-  tags: [protector, journey, animals_nature, magic_world, timeless, gripping, ends_well, easy, creature_lead, no_romance, niche, graphic_novel, note_animal_death, note_violence, note_abduction, note_death, knights, wild_animals]
+  tags: [protector, journey, animals_nature, magic_world, timeless, gripping, ends_well, easy, creature_lead, no_romance, niche, graphic_novel, note_animal_death, note_violence, note_abduction, note_death, knights, wild_animals, tiny_heroes]
   similar: [larvud-legenda-o-podkine, hanter-stan-dikim, adams-obitateli-holmov, fombel-tobi-lolness, tolkin-khobbit, flanagan-ruiny-gorlana]
   confirmed_by: https://www.mirf.ru/comics/myshinaya-gvardiya-osen-1152/
   annotation: >-
@@ -938,7 +990,8 @@
   best_age: 11
   length: long
   main_themes: [teachers]
-  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing]
+  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing, unfair_teacher, italy, young_writer]
+  first_choice_for: [teachers, rich_and_poor, unfair_teacher]
   similar: [dal-matilda, brushteyn-doroga-ukhodit-v-dal, kestner-knopka-i-anton, abgaryan-manyunya, aromshtam-kogda-otdykhayut-angely, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -950,6 +1003,8 @@
       Двух девочек стыдят за нищету, как за плохое поведение. А ведь в опрятности и успехах их одноклассниц столько простого везения: дома есть мыло, обед и свободный вечер.
     prejudice: >-
       Из класса выживают чужих, бедных девочек, и Приска могла бы спокойно учиться дальше, но привыкать к этому она отказывается.
+    friendship: >-
+      Приска и две её подруги объявляют войну учительнице и держатся друг за друга весь год.
 
 - id: pivovarova-troyka-s-minusom
   title: "Тройка с минусом, или Происшествие в 5 «А»"
@@ -962,6 +1017,7 @@
   length: short
   main_themes: [exams]
   tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, gifted, girls_friendship, soviet_life, lies]
+  first_choice_for: [exams, gifted]
   similar: [kryukova-potapov-k-doske, lederman-vsego-odinnadtsat, zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-moy-brat-igraet-na-klarnete, pittsorno-poslushay-moyo-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -984,7 +1040,8 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, ethnic_roots]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, ethnic_roots, languages]
+  first_choice_for: [languages]
   similar: [piperski-konstruirovanie-yazykov, krongauz-russkiy-yazyk-na-grani, singkh-kniga-shifrov, gasparov-zanimatelnaya-gretsiya]
   confirmed_by: http://livelib.ru/award/89/event/1069
   annotation: >-
@@ -1004,6 +1061,7 @@
   length: short
   main_themes: [unsolved_mystery]
   tags: [thinker, outsider, investigation, real_world, long_ago, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_discrimination, ciphers, treasure, pirates]
+  first_choice_for: [ciphers, treasure]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, stivenson-ostrov-sokrovishch, leblan-arsen-lyupen, leru-tayna-zhyoltoy-komnaty, singkh-kniga-shifrov, vern-deti-kapitana-granta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1021,7 +1079,8 @@
   best_age: 12
   length: short
   main_themes: [growing_up]
-  tags: [rebel, outsider, summer_holidays, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, niche, sea, soviet_life]
+  tags: [rebel, outsider, summer_holidays, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, niche, sea, soviet_life, tomboy]
+  first_choice_for: [tomboy]
   similar: [fraerman-dikaya-sobaka-dingo, nagibin-ekho, tendryakov-vesennie-perevertyshi, vilke-gribnoy-dozhd-dlya-geroya, stark-chudaki-i-zanudy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1066,7 +1125,8 @@
   best_age: 14
   length: long
   main_themes: [illness_disability, war]
-  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, aviation, second_world_war, mobility]
+  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, aviation, second_world_war, mobility, hospital_stay, front_line]
+  first_choice_for: [aviation]
   similar: [kaverin-dva-kapitana, vasilev-v-spiskakh-ne-znachilsya, marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, pikul-malchiki-s-bantikami, bogomolov-ivan]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1089,7 +1149,7 @@
   best_age: 14
   length: medium
   main_themes: [war]
-  tags: [dreamer, protector, hard_times, real_world, set_today, moving, dark, thoughtful, moderate, girl_lead, niche, note_war, note_loved_one_death, note_child_death, note_death, note_discrimination, note_hunger, note_violence, parent_loss, sibling_loss, ethnic_roots, books_writing]
+  tags: [dreamer, protector, hard_times, real_world, set_today, moving, dark, thoughtful, moderate, girl_lead, niche, note_war, note_loved_one_death, note_child_death, note_death, note_discrimination, note_hunger, note_violence, parent_loss, sibling_loss, ethnic_roots, books_writing, wartime_childhood]
   similar: [martirosova-krasnye-zheltye-sinie, frank-dnevnik-anny-frank, dzheda-i-v-more-vodyatsya-krokodily, yusufzay-ya-malala, verkin-oblachnyy-polk, pristavkin-nochevala-tuchka-zolotaya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1112,7 +1172,8 @@
   best_age: 15
   length: short
   main_themes: [teachers]
-  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, note_animal_death, soviet_life, unrequited_love]
+  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, note_animal_death, soviet_life, unrequited_love, unfair_teacher]
+  first_choice_for: [teachers]
   similar: [kaufman-vverkh-po-lestnitse, tendryakov-noch-posle-vypuska, aleksin-bezumnaya-evdokiya, shcherbakova-vam-i-ne-snilos, vasilev-zavtra-byla-voyna, vyazemskiy-shut]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1157,7 +1218,8 @@
   best_age: 14
   length: medium
   main_themes: [orphan_adoption, grief]
-  tags: [outsider, quiet_observer, new_school_moving, on_their_own, real_world, set_today, moving, dark, ends_well, moderate, boy_lead, man_lead, niche, note_loved_one_death, note_bullying, note_violence, note_mental_illness, note_illness, note_corporal_punishment, note_war, orphanage, parent_loss, foster_family]
+  tags: [outsider, quiet_observer, new_school_moving, on_their_own, real_world, set_today, moving, dark, ends_well, moderate, boy_lead, man_lead, niche, note_loved_one_death, note_bullying, note_violence, note_mental_illness, note_illness, note_corporal_punishment, note_war, orphanage, parent_loss, foster_family, trauma_recovery]
+  first_choice_for: [orphan_adoption, orphanage, trauma_recovery]
   similar: [sabitova-gde-net-zimy, shmidt-obretaya-yupiter, murashova-klass-korrektsii, labuznova-bilet-do-luny, khanipaev-tipa-ya, hinton-izgoi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1191,6 +1253,8 @@
       Тётя собиралась только исполнить долг, а Поллианна ведёт себя так, будто её здесь ждали, — и понемногу это становится правдой.
     illness_disability: >-
       Советовать радость другим оказалось легче, чем найти её, когда сама не можешь встать. В такие дни можно не справляться: тогда очередь тех, кому ты когда-то помогла.
+    grief: >-
+      Игру придумал папа, и, играя в неё, Поллианна остаётся с ним рядом.
 
 - id: poznanski-ereb
   title: "Эреб"
@@ -1203,7 +1267,8 @@
   best_age: 14
   length: long
   main_themes: [games, thriller]
-  tags: [school_life, investigation, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_violence, note_illness, note_suicide, note_loved_one_death, note_bullying, addiction, inside_game, hackers, young_detectives]
+  tags: [school_life, investigation, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_violence, note_illness, note_suicide, note_loved_one_death, note_bullying, addiction, inside_game, hackers, young_detectives, psychological_thriller]
+  first_choice_for: [addiction, thriller, psychological_thriller, games]
   similar: [lyu-warcross, deshner-smertonosnaya-igra, klayn-pervomu-igroku-prigotovitsya, dzhekson-horoshih-devochek-ne-ubivayut, shtrasser-volna, kavahara-sword-art-online]
   annotation: >-
     По лондонской школе из рук в руки ходит диск, о котором нельзя говорить. Шестнадцатилетний Ник наконец получает свой и пропадает в игре «Эреб». Правила строгие: играть одному, молчать, второй попытки не будет. Игра отвечает на любые вопросы, знает его тайные желания и за новые уровни просит о мелких услугах в настоящем мире: перенести коробку, сфотографировать незнакомца. Ник не задумывается, во что складываются эти поручения, пока не получает по-настоящему страшное.
@@ -1212,6 +1277,10 @@
       Ник вводит выдуманное имя, и игра отвечает, что он лжёт. Настоящее она уже знает.
     thriller: >-
       Любой одноклассник может оказаться игроком, и любому этой ночью могли дать задание насчёт тебя.
+    unsolved_mystery: >-
+      Игра знает о тебе слишком много и даёт задания в настоящем Лондоне. Кто её создал и чего добивается?
+    temptation: >-
+      Игра исполнит заветное желание и поднимет уровень. Нужно всего лишь выполнить одно маленькое поручение.
 
 - id: poznyakov-tovarishch
   title: "Товарищ"
@@ -1247,7 +1316,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue, comic_trouble]
-  tags: [joker, big_passion, magic_world, timeless, funny, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, heist, satire, absurd, business, antihero]
+  tags: [joker, big_passion, magic_world, timeless, funny, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, heist, satire, absurd, business, antihero, comic_fantasy]
+  first_choice_for: [intrigue, heist, antihero, business]
   similar: [ilf-petrov-zolotoy-telenok, pratchett-strazha-strazha, adams-avtostopom-po-galaktike, vudkhaus-polozhites-na-psmita, solovev-povest-o-khodzhe-nasreddine, gromyko-ulanov-kosmobiolukhi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1269,7 +1339,8 @@
   best_age: 13
   length: medium
   main_themes: [animal_heroes, intrigue]
-  tags: [joker, thinker, animals_nature, investigation, magic_world, timeless, funny, gripping, thoughtful, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_frightening, note_hunger, cats, heist, retold_tale, satire, antihero]
+  tags: [joker, thinker, animals_nature, investigation, magic_world, timeless, funny, gripping, thoughtful, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_frightening, note_hunger, cats, heist, retold_tale, satire, antihero, comic_fantasy]
+  first_choice_for: [intrigue, animal_heroes]
   similar: [straud-amulet-samarkanda, geyman-istoriya-s-kladbishchem, dzhons-hodyachiy-zamok, adams-obitateli-holmov, fforde-poslednyaya-ohotnitsa-na-drakonov, lukyanenko-nedotyopa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1295,7 +1366,8 @@
   best_age: 12
   length: long
   main_themes: [great_evil]
-  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, witches, fae, grandparent_loss, warrior_girl, satire]
+  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, witches, fae, grandparent_loss, warrior_girl, satire, comic_fantasy, dream_worlds]
+  first_choice_for: [witches, fae]
   similar: [dzhons-hodyachiy-zamok, geyman-koralina, fforde-poslednyaya-ohotnitsa-na-drakonov, barnhill-devochka-kotoraya-pila-lunnyy-svet, taunsend-ispytaniya-morrigan-krou, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1310,6 +1382,10 @@
       У Королевы эльфов армия ночных кошмаров. У Тиффани сковородка, здравый смысл и толпа синих хулиганов ростом с ладонь. Королеву даже жалко.
     myths: >-
       Забудь о феях с крылышками: здешний волшебный народец ворует овец, бьёт головой и боится только законников.
+    other_world: >-
+      Младшего брата утащили в страну, где сны становятся ловушками, и Тиффани идёт за ним со сковородкой.
+    magic_creatures: >-
+      Её союзники — синие человечки ростом с ладонь, которые воруют овец и дерутся со всем, что шевелится.
 
 - id: pratchett-mor-uchenik-smerti
   title: "Мор, ученик Смерти"
@@ -1322,7 +1398,8 @@
   best_age: 15
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, dreamer, big_passion, magic_world, timeless, funny, thoughtful, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, satire, absurd, afterlife, royal_court]
+  tags: [joker, dreamer, big_passion, magic_world, timeless, funny, thoughtful, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, satire, absurd, afterlife, royal_court, comic_fantasy, death_character]
+  first_choice_for: [afterlife, comic_fantasy, death_character, comic_trouble]
   similar: [adams-avtostopom-po-galaktike, pratchett-strazha-strazha, straud-amulet-samarkanda, strugatskie-ponedelnik, geyman-istoriya-s-kladbishchem, sanderson-lokon-s-izumrudnogo-morya, goldman-printsessa-nevesta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1347,7 +1424,8 @@
   best_age: 16
   length: long
   main_themes: [comic_trouble, magic_creatures]
-  tags: [joker, investigation, magic_world, timeless, funny, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, dragons, satire, absurd, ordinary_hero]
+  tags: [joker, investigation, magic_world, timeless, funny, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, dragons, satire, absurd, ordinary_hero, comic_fantasy, parody]
+  first_choice_for: [comic_fantasy, satire]
   similar: [adams-avtostopom-po-galaktike, pratchett-derzhi-marku, goldman-printsessa-nevesta, strugatskie-ponedelnik, gromyko-professiya-vedma, belyanin-taynyy-sysk-tsarya-gorokha, uspenskiy-tam-gde-nas-net]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1370,6 +1448,7 @@
   length: medium
   main_themes: [games]
   tags: [quiet_observer, protector, among_friends, magic_nearby, future_science, last_century, funny, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_death, note_war, note_child_death, inside_game, aliens, satire, ordinary_hero]
+  first_choice_for: [inside_game, games]
   similar: [izmaylov-eto-prosto-igra, kard-igra-endera, kottrell-boys-prosto-kosmos, batist-minecraft-avariya, uelford-puteshestvie-vo-vremeni-s-homyakom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1392,7 +1471,8 @@
   best_age: 17
   length: medium
   main_themes: [self_acceptance]
-  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, mind]
+  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, mind, exhaustion, people_pleasing]
+  first_choice_for: [exhaustion, people_pleasing]
   similar: [hansen-pochemu-mne-ploho, chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, keyn-introverty, hvan-knizhnyy-v-hyunamdone, duek-gibkoe-soznanie]
   confirmed_by: https://stroki.mts.ru/articles/na-puti-k-sebe-tselitelnaya-trilogiya-olgi-primachenko-1318
   annotation: >-
@@ -1402,6 +1482,8 @@
       Необязательно сначала стать лучше, чтобы начать обращаться с собой по-человечески. Отдых и доброе слово положены тебе уже сейчас.
     appearance: >-
       Тело здесь предлагают считать домом, в котором жить всю жизнь: о доме заботятся, с ним не воюют.
+    low_mood: >-
+      Когда сил нет, здесь разрешают остановиться и отдохнуть, ничем этого не заслуживая.
 
 - id: pristavkin-nochevala-tuchka-zolotaya
   title: "Ночевала тучка золотая"
@@ -1414,6 +1496,7 @@
   length: medium
   main_themes: [injustice_repression, war]
   tags: [protector, hard_times, on_their_own, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_violence, note_persecution, note_hunger, note_war, note_alcohol, note_discrimination, note_frightening, note_neglect, note_mental_illness, twins, orphanage, stalin_terror, sibling_loss, second_world_war, ethnic_roots]
+  first_choice_for: [twins]
   similar: [yakhina-eshelon-na-samarkand, verkin-oblachnyy-polk, galego-beloe-na-chernom, bogomolov-ivan, orlev-begi-malchik-begi, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1439,7 +1522,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, uncanny_world, long_ago, scary, dark, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, short_stories, note_child_death, note_death, note_frightening, note_suicide, note_animal_death, note_mental_illness, ghosts, balls_manors]
+  tags: [quiet_observer, family_home, uncanny_world, long_ago, scary, dark, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, short_stories, note_child_death, note_death, note_frightening, note_suicide, note_animal_death, note_mental_illness, ghosts, balls_manors, haunted_house, campfire_tales, gothic]
+  first_choice_for: [real_scare, ghosts, campfire_tales, short_stories]
   similar: [uayt-nochnye-tetradi, okse-nochnoy-sadovnik, geyman-koralina, safon-vladyka-tumana, uspenskiy-krasnaya-ruka, straud-krichashchaya-lestnitsa, gogol-viy]
   confirmed_by: https://odbvrn.ru/chitatelyam/chto-pochitat/ot-dvenadcati-let/strashnye-skazki-dyadyushki-montegyu/
   annotation: >-
@@ -1459,7 +1543,8 @@
   best_age: 13
   length: medium
   main_themes: [magic_school, temptation]
-  tags: [rebel, thinker, past_era, among_friends, uncanny_world, long_ago, dark, gripping, scary, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, note_loved_one_death, note_death, note_suicide, note_frightening, note_child_death, slavic_folklore, friend_loss, dark_academia]
+  tags: [rebel, thinker, past_era, among_friends, uncanny_world, long_ago, dark, gripping, scary, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, note_loved_one_death, note_death, note_suicide, note_frightening, note_child_death, slavic_folklore, friend_loss, dark_academia, dark_fantasy, dark_bargain, wizard_apprentice]
+  first_choice_for: [magic_school, temptation, dark_fantasy, dark_bargain, wizard_apprentice]
   similar: [dileyni-uchenik-vedmaka, le-guin-volshebnik-zemnomorya, geyman-istoriya-s-kladbishchem, kryus-tim-taler, okse-nochnoy-sadovnik, bredberi-nadvigaetsya-beda]
   confirmed_by: https://beta.livelib.ru/review/741888-krabat-ili-legendy-staroj-melnitsy-otfrid-projsler
   annotation: >-
@@ -1486,7 +1571,8 @@
   best_age: 14
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, rebel, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_death, note_drugs, note_loved_one_death, note_violence, note_abduction, note_suicide, note_alcohol, young_detectives, balls_manors, treasure, girls_rights, father, mafia]
+  tags: [thinker, rebel, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_death, note_drugs, note_loved_one_death, note_violence, note_abduction, note_suicide, note_alcohol, young_detectives, balls_manors, treasure, girls_rights, father, mafia, period_mystery]
+  first_choice_for: [unsolved_mystery, period_mystery]
   similar: [harding-derevo-lzhi, springer-enola-holms, ritter-dzhekabi, glison-mehanicheskiy-skarabey, kollinz-lunnyy-kamen, maniskalko-ohota-na-dzheka-potroshitelya, fombel-vango]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1499,6 +1585,8 @@
       Салли произносит два слова из странной записки, и человек падает замертво. Теперь ей очень нужно узнать, что они значат.
     thriller: >-
       Туман, доки, притоны и старуха, которая не оставляет свидетелей. Хорошо, что отец вместо музыки учил Салли стрелять.
+    whodunit: >-
+      Отец Салли утонул вместе с кораблём, и всё больше похоже, что кому-то это было нужно.
 
 - id: pulman-severnoe-siyanie
   title: "Северное сияние"
@@ -1513,7 +1601,8 @@
   best_age: 13
   length: long
   main_themes: [quest, great_evil]
-  tags: [rebel, adventurer, journey, magic_world, timeless, gripping, thoughtful, twist, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_neglect, note_alcohol, epic_fantasy, polar, witches, steampunk]
+  tags: [rebel, adventurer, journey, magic_world, timeless, gripping, thoughtful, twist, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_neglect, note_alcohol, epic_fantasy, polar, witches, steampunk, chosen_one, parallel_worlds, magic_companion, missing_person, kidnapping]
+  first_choice_for: [great_evil, quest, magic_companion]
   similar: [dabo-obruchyonnye-kholodom, straud-amulet-samarkanda, riv-smertnye-mashiny, grouv-steklyannaya-karta, le-guin-volshebnik-zemnomorya, randell-neveroyatnye-sozdaniya, harding-svet-v-glubine, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1539,7 +1628,7 @@
   best_age: 13
   length: short
   main_themes: [swashbuckling, injustice_repression]
-  tags: [rebel, adventurer, past_era, real_world, long_ago, gripping, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_death, note_animal_death, note_animal_cruelty, note_illness, note_corporal_punishment, note_abduction, balls_manors, russian_history, rich_and_poor]
+  tags: [rebel, adventurer, past_era, real_world, long_ago, gripping, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_death, note_animal_death, note_animal_cruelty, note_illness, note_corporal_punishment, note_abduction, balls_manors, russian_history, rich_and_poor, revenge, forbidden_love]
   similar: [pushkin-kapitanskaya-dochka, tolstoy-ak-knyaz-serebryanyy, skott-ayvengo, sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, rid-vsadnik-bez-golovy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1567,6 +1656,7 @@
   length: medium
   main_themes: [heartbreak, first_love]
   tags: [dreamer, outsider, past_era, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, verse, note_death, note_loved_one_death, note_suicide_mention, unrequited_love, balls_manors, literary_puzzle]
+  first_choice_for: [unrequited_love, verse]
   similar: [lermontov-geroy-nashego-vremeni, turgenev-asya, ostin-gordost-i-predubezhdenie, dostoevskiy-belye-nochi, rostan-sirano-de-berzherak, tolstoy-voyna-i-mir]
   public_domain: true
   confirmed_by: https://github.com/bilinguator/aligned-texts
@@ -1591,6 +1681,7 @@
   length: short
   main_themes: [swashbuckling, first_love]
   tags: [protector, adventurer, hard_times, past_era, real_world, long_ago, gripping, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_abduction, note_alcohol, note_sexual_violence, russian_history]
+  first_choice_for: [russian_history]
   similar: [pushkin-dubrovskiy, tolstoy-ak-knyaz-serebryanyy, kaverin-dva-kapitana, skott-ayvengo, gogol-taras-bulba, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1617,7 +1708,7 @@
   best_age: 15
   length: short
   main_themes: [rivalry]
-  tags: [thinker, dreamer, big_passion, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, play, verse, note_death, note_suicide_mention, music, gifted]
+  tags: [thinker, dreamer, big_passion, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, play, verse, note_death, note_suicide_mention, music, gifted, classical_music]
   similar: [pushkin-pikovaya-dama, gogol-portret, vayner-vizit-k-minotavru, uayld-portret-doriana-greya, dashevskaya-den-chisla-pi, rostan-sirano-de-berzherak]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor

@@ -8,7 +8,7 @@
   best_age: 13
   length: medium
   main_themes: [bullying, self_acceptance]
-  tags: [quiet_observer, outsider, school_life, among_friends, real_world, set_today, inspiring, moderate, boy_lead, niche, note_bullying, note_violence, drawing, shyness]
+  tags: [quiet_observer, outsider, school_life, among_friends, real_world, set_today, inspiring, moderate, boy_lead, niche, note_bullying, note_violence, drawing, shyness, feeling_worthless]
   similar: [dashevskaya-den-chisla-pi, korman-restart, basova-podrostok-ashim, murashova-gvardiya-trevogi, svingen-ballada-o-slomannom-nose]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -30,6 +30,7 @@
   length: long
   main_themes: [vocation]
   tags: [thinker, summer_holidays, new_school_moving, real_world, set_today, inspiring, warm, moderate, boy_lead, niche, note_alcohol, hackers, village, gifted]
+  first_choice_for: [hackers, village]
   similar: [rain-chelovek-deyteriya, verkin-osennee-solntse, zhvalevskiy-ya-khochu-v-shkolu, nikolskaya-apokalipsis-antona-perchika, murashova-gvardiya-trevogi, rudashevskiy-voron]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -51,7 +52,8 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures, quest]
-  tags: [protector, adventurer, journey, magic_world, set_today, gripping, moving, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_alcohol, dragons, sea, friend_loss, ecology]
+  tags: [protector, adventurer, journey, magic_world, set_today, gripping, moving, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_alcohol, dragons, sea, friend_loss, ecology, unicorns]
+  first_choice_for: [quest, magic_creatures, unicorns]
   similar: [stedman-skandar, sazerlend-zverinets, lyuis-lev-koldunya-i-platyanoy-shkaf, taunsend-ispytaniya-morrigan-krou, pulman-severnoe-siyanie, epplgeyt-poslednyaya-iz-roda]
   confirmed_by: https://beta.livelib.ru/review/5225689-neveroyatnye-sozdaniya-ketrin-randell
   annotation: >-
@@ -66,6 +68,8 @@
       Девочка в летающем пальто и мальчик, к которому липнут все звери, плывут от острова к острову, чтобы узнать, куда уходит магия.
     other_world: >-
       Дед строго запретил внуку подниматься на холм. Разумеется, именно там и находится проход к волшебным островам.
+    myths: >-
+      Грифоны, сфинксы и кракены из старых легенд живы: они укрылись на островах, которых нет на наших картах.
 
 - id: rannamaa-kadri
   title: "Кадри"
@@ -77,7 +81,8 @@
   best_age: 12
   length: medium
   main_themes: [loneliness]
-  tags: [dreamer, outsider, school_life, family_home, real_world, last_century, warm, moving, ends_bittersweet, moderate, girl_lead, some_romance, niche, diary_form, note_loved_one_death, note_illness, note_bullying, soviet_life, grandparents, father, grandparent_loss]
+  tags: [dreamer, outsider, school_life, family_home, real_world, last_century, warm, moving, ends_bittersweet, moderate, girl_lead, some_romance, niche, diary_form, note_loved_one_death, note_illness, note_bullying, soviet_life, grandparents, father, grandparent_loss, raised_by_grandparents]
+  first_choice_for: [raised_by_grandparents]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, brushteyn-doroga-ukhodit-v-dal, fraerman-dikaya-sobaka-dingo, kuznetsova-gde-papa, tor-ostrov-v-more]
   annotation: >-
     На соседней больничной койке лежит женщина, с виду самая обыкновенная, — неужели настоящая писательница? Кадри, угодившая под машину, не смеет спросить: она вообще не привыкла, чтобы ею интересовались. Дома у эстонской школьницы подвальная комната и усталая бабушка, в классе — слава отстающей. Теперь, когда спешить некуда, можно записать свою жизнь и посмотреть на неё со стороны. А потом предстоит самое трудное: вернуться туда, где все давно решили, какая она, и попробовать заново.
@@ -99,7 +104,8 @@
   best_age: 12
   length: short
   main_themes: [teachers, poverty]
-  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life]
+  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life, supportive_adult, homesickness]
+  first_choice_for: [teachers, supportive_adult, homesickness]
   similar: [likhanov-poslednie-kholoda, aytmatov-pervyy-uchitel, korolenko-v-durnom-obshchestve, zheleznikov-chuchelo, astafev-vasyutkino-ozero, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -124,7 +130,8 @@
   best_age: 11
   length: medium
   main_themes: [new_kid, comic_trouble]
-  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, drawing, girls_friendship, rich_and_poor]
+  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, drawing, girls_friendship, rich_and_poor, school_popularity, elite_school, school_comedy]
+  first_choice_for: [new_kid, school_popularity, elite_school, comic_trouble, diary_form, school_comedy]
   similar: [kinni-dnevnik-slabaka, gryontvedt-privet-eto-ya, moss-lyusilyuks-setevaya-katastrofa, kazenov-syostry, smeyl-devushka-gik, kebot-dnevniki-printsessy, lederman-vsego-odinnadtsat]
   confirmed_by: https://eksmo.ru/news/dnevnik-nikki-luzery-nachinayut-i-vyigryvayut-ID1969552/
   annotation: >-
@@ -132,6 +139,12 @@
   retellings:
     new_kid: >-
       Пока Никки мечтает попасть за стол к популярным, настоящие подруги обнаруживаются в школьной библиотеке.
+    bullying: >-
+      Королева школы не упускает случая унизить Никки, а шкафчики у них, как назло, рядом.
+    friendship: >-
+      Никки так рвётся к популярным, что едва не упускает двух настоящих подруг.
+    self_acceptance: >-
+      Никки записала себя в недотёпы, хотя рисует так, что к ней выстраивается очередь.
   hooks:
     comic_trouble: >-
       Никки умирает от стыда примерно раз в две страницы и каждый раз успевает это нарисовать.
@@ -146,7 +159,8 @@
   best_age: 12
   length: long
   main_themes: [art_music, prejudice]
-  tags: [dreamer, protector, hard_times, big_passion, past_era, real_world, magic_nearby, last_century, moving, inspiring, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_persecution, note_discrimination, note_bullying, note_loved_one_death, note_child_death, note_war, music, second_world_war, orphanage, visible_difference]
+  tags: [dreamer, protector, hard_times, big_passion, past_era, real_world, magic_nearby, last_century, moving, inspiring, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_persecution, note_discrimination, note_bullying, note_loved_one_death, note_child_death, note_war, music, second_world_war, orphanage, visible_difference, ethnic_hostility, classical_music]
+  first_choice_for: [prejudice, art_music, music]
   similar: [bredli-voyna-kotoraya-spasla, tor-ostrov-v-more, morpurgo-slushay-lunu, zusak-knizhnyy-vor, dashevskaya-skripka-neizvestnogo-mastera, kerr-rozovyy-krolik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -158,6 +172,8 @@
       Немецкого мальчика судят по родимому пятну, девочку из Калифорнии — по мексиканской фамилии. Пока они не начнут играть.
     orphan_adoption: >-
       Приютский мальчик готов остаться без семьи, лишь бы взяли его братишку. Ему и в голову не приходит, что старший тоже может быть кому-то нужен.
+    injustice_repression: >-
+      В Германии арестован отец-музыкант, в Америке выслана в лагерь семья японцев, и оба раза без вины.
 
 - id: rekemchuk-malchiki
   title: "Мальчики"
@@ -169,7 +185,8 @@
   best_age: 13
   length: medium
   main_themes: [art_music, vocation]
-  tags: [dreamer, big_passion, school_life, real_world, last_century, warm, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, dated, note_loved_one_death, music, boarding_school, orphanage, soviet_life]
+  tags: [dreamer, big_passion, school_life, real_world, last_century, warm, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, dated, note_loved_one_death, music, boarding_school, orphanage, soviet_life, singing]
+  first_choice_for: [singing]
   similar: [dashevskaya-okolo-muzyki, svingen-ballada-o-slomannom-nose, kassil-velikoe-protivostoyanie, pashnev-devochka-i-olen, ryuter-serdtse-na-brayle]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -190,7 +207,8 @@
   best_age: 16
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times, among_friends, past_era, real_world, last_century, dark, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_animal_death, note_suicide, note_sexual_content, note_illness, note_hunger, note_mental_illness, note_alcohol, note_frightening, friend_loss, team_of_friends]
+  tags: [quiet_observer, hard_times, among_friends, past_era, real_world, last_century, dark, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_animal_death, note_suicide, note_sexual_content, note_illness, note_hunger, note_mental_illness, note_alcohol, note_frightening, friend_loss, team_of_friends, first_world_war, front_line]
+  first_choice_for: [war, first_world_war, front_line]
   similar: [remark-tri-tovarishcha, okudzhava-bud-zdorov-shkolyar, kondratev-sashka, vasilev-v-spiskakh-ne-znachilsya, dorr-ves-nevidimyy-nam-svet, verkin-oblachnyy-polk, gashek-pokhozhdeniya-shveyka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -211,7 +229,8 @@
   best_age: 17
   length: long
   main_themes: [first_love, friendship]
-  tags: [protector, among_friends, past_era, hard_times, real_world, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_loved_one_death, note_death, note_illness, note_alcohol, note_suicide, note_sexual_content, note_war, note_violence, team_of_friends, friend_loss]
+  tags: [protector, among_friends, past_era, hard_times, real_world, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_loved_one_death, note_death, note_illness, note_alcohol, note_suicide, note_sexual_content, note_war, note_violence, team_of_friends, friend_loss, love_and_illness]
+  first_choice_for: [team_of_friends, love_and_illness]
   similar: [fitsdzherald-velikiy-getsbi, remark-na-zapadnom-fronte-bez-peremen, shefner-sestra-pechali, dorr-ves-nevidimyy-nam-svet, steynbek-o-myshakh-i-lyudyakh, makkalou-poyushchie-v-ternovnike]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -235,7 +254,8 @@
   best_age: 11
   length: long
   main_themes: [quiet_joys]
-  tags: [adventurer, dreamer, summer_holidays, on_their_own, among_friends, real_world, last_century, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, desert_island, team_of_friends, pirates, treasure]
+  tags: [adventurer, dreamer, summer_holidays, on_their_own, among_friends, real_world, last_century, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, desert_island, team_of_friends, pirates, treasure, sailing]
+  first_choice_for: [sailing]
   similar: [blayton-na-ostrove-sokrovishch, berdsell-penderviki, parr-vafelnoe-serdtse, tven-priklyucheniya-toma-soyera, nesbit-pyatero-detey-i-ono, krapivin-troe-s-ploshchadi-karronad, stivenson-ostrov-sokrovishch]
   confirmed_by: http://liberincognitus.blogspot.com/2015/11/blog-post_19.html
   annotation: >-
@@ -259,7 +279,8 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, guilt_conscience]
-  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, lies, addiction, father]
+  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, lies, addiction, father, boy_in_love]
+  first_choice_for: [guilt_conscience, addiction, lies, heartbreak, breakup]
   similar: [stoun-esli-by-my-znali, zarr-dzhem-i-diksi, lokhart-vinovata-lozh, grin-mnogochislennye-kateriny, viven-poslednie-paren-i-devushka-na-zemle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -280,7 +301,7 @@
   best_age: 13
   length: long
   main_themes: [unsolved_mystery, whodunit]
-  tags: [adventurer, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide, note_discrimination, note_animal_death, note_alcohol, note_frightening, horses, love_triangle]
+  tags: [adventurer, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide, note_discrimination, note_animal_death, note_alcohol, note_frightening, horses]
   similar: [vern-deti-kapitana-granta, sabatini-odisseya-kapitana-blada, doyl-sobaka-baskerviley, skott-ayvengo, shtilmark-naslednik-iz-kalkutty, stivenson-ostrov-sokrovishch]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -304,7 +325,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, ghosts, balls_manors, father, absurd, young_detectives]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, ghosts, balls_manors, father, absurd, young_detectives, parental_neglect, gothic]
   similar: [krisp-tolko-ne-ayvi-poket, uayld-kentervilskoe-prividenie, fisher-zavodnaya-vorona, sniket-skvernoe-nachalo, teylor-zlomandr, lafever-teodosiya-i-serdtse-egipta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -331,7 +352,8 @@
   best_age: 14
   length: long
   main_themes: [special_gift, family_secret]
-  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, time_loop, monsters, grandparent_loss, orphanage, second_world_war]
+  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, time_loop, monsters, grandparent_loss, orphanage, second_world_war, grandparents, superheroes, into_the_past, photography]
+  first_choice_for: [special_gift, time_loop]
   similar: [straud-krichashchaya-lestnitsa, geyman-istoriya-s-kladbishchem, safon-marina, harding-pesnya-kukushki, shvab-arhiv, braken-tyomnye-otrazheniya, dabo-obruchyonnye-kholodom, petrosyan-dom-v-kotorom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -346,6 +368,10 @@
       Вся родня считала деда выдумщиком. А что, если чудовища, от которых он бежал, были именно такими, как он рассказывал?
     time_travel: >-
       Каждый вечер на приют падает бомба, и каждое утро он снова цел: здесь всегда третье сентября 1940 года.
+    unsolved_mystery: >-
+      Последние слова деда ведут на остров, к разбомблённому приюту. Что стало с детьми со старых снимков?
+    real_scare: >-
+      За странными детьми охотятся твари со щупальцами во рту, и видеть их может далеко не каждый.
 
 - id: riordan-doch-glubin
   title: "Дочь глубин"
@@ -383,6 +409,7 @@
   length: long
   main_themes: [myths]
   tags: [rebel, thinker, journey, magic_nearby, set_today, gripping, funny, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_abduction, egypt, cats, father]
+  first_choice_for: [myths, egypt]
   similar: [riordan-pohititel-molniy, chokshi-aru-sha, servantes-poslannik-buri, lafever-teodosiya-i-serdtse-egipta, straud-amulet-samarkanda, stivens-izumrudnyy-atlas, lendi-syshchik-skelet]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -395,6 +422,8 @@
       Домашняя кошка оказывается египетской богиней, павиан играет в баскетбол, а папа только что взорвал главный экспонат Британского музея.
     great_evil: >-
       Бог хаоса готовит себе подарок ко дню рождения — пустыню на месте целого континента. У Картера и Сейди несколько дней.
+    quest: >-
+      Лондон, Каир, Париж, американская пустыня: у брата с сестрой несколько дней, чтобы добраться до бога хаоса.
 
 - id: riordan-mech-leta
   title: "Магнус Чейз и боги Асгарда. Меч Лета"
@@ -408,7 +437,8 @@
   best_age: 13
   length: long
   main_themes: [myths, quest]
-  tags: [joker, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_animal_death, norse_myths, afterlife, team_of_friends, blind_deaf]
+  tags: [joker, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_animal_death, norse_myths, afterlife, team_of_friends, blind_deaf, demigods]
+  first_choice_for: [myths, afterlife, norse_myths, demigods]
   similar: [riordan-propavshiy-geroy, geyman-skandinavskie-bogi, straud-amulet-samarkanda, emets-mefodiy-buslaev-mag-polunochi, lendi-syshchik-skelet, kastell-tvorets-zaklinaniy, servantes-poslannik-buri]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -418,6 +448,8 @@
       В раю для викингов есть мини-бар и ежедневная битва насмерть, бог Тор смотрит сериалы, а волшебный меч не умолкает ни на минуту.
     quest: >-
       По веткам Мирового древа можно попасть в любой из девяти миров. Главное, не встретить белку.
+    great_evil: >-
+      Путы волка Фенрира слабеют, огненный великан торопит конец света, а помешать ему должен бездомный подросток.
 
 - id: riordan-pohititel-molniy
   title: "Перси Джексон и похититель молний"
@@ -431,7 +463,8 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, greek_myths, camp, learning_difficulty, team_of_friends, road_trip, monsters]
+  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, greek_myths, camp, learning_difficulty, team_of_friends, road_trip, monsters, afterlife, chosen_one, demigods, urban_fantasy]
+  first_choice_for: [myths, greek_myths, chosen_one, demigods]
   similar: [riordan-propavshiy-geroy, rouling-filosofskiy-kamen, servantes-poslannik-buri, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, kolfer-artemis-faul, lendi-syshchik-skelet, emets-mefodiy-buslaev-mag-polunochi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -444,6 +477,10 @@
       На Олимп теперь поднимаются лифтом, Медуза торгует садовыми статуями, а у Перси из оружия — шариковая ручка. Правда, если снять колпачок…
     great_evil: >-
       Кто-то очень хочет стравить богов, и до их войны десять дней. Крайним назначен шестиклассник.
+    quest: >-
+      Десять дней, двое друзей и вся Америка впереди: надо добраться до царства мёртвых и вернуть молнию Зевса.
+    special_gift: >-
+      Вода лечит Перси раны и слушается его, и вскоре станет ясно, от кого у него такое наследство.
 
 - id: riordan-propavshiy-geroy
   title: "Герои Олимпа. Пропавший герой"
@@ -457,7 +494,8 @@
   best_age: 12
   length: long
   main_themes: [myths, quest]
-  tags: [protector, joker, journey, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_abduction, greek_myths, team_of_friends, camp, dragons, inventions]
+  tags: [protector, joker, journey, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_abduction, greek_myths, team_of_friends, camp, dragons, inventions, chosen_one, demigods, memory_loss, elemental_magic]
+  first_choice_for: [greek_myths, demigods]
   similar: [riordan-mech-leta, servantes-poslannik-buri, chokshi-aru-sha, messendzher-lunnyy-zhavoronok, blek-zheleznoe-ispytanie, alston-amari-i-bratstvo-nochi, sobol-dariteli-dar-ognya, emets-mefodiy-buslaev-mag-polunochi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -467,6 +505,8 @@
       Медея держит универмаг, Мидас вкладывается в золото, а новенький полубог почему-то зовёт всех богов римскими именами.
     quest: >-
       Один без памяти, другую шантажирует гигант, третий загорается, когда нервничает. Лучшей команды у Олимпа нет.
+    great_evil: >-
+      Олимп замолчал, из-под земли поднимаются гиганты, а остановить их посылают троих новичков.
 
 - id: ritter-dzhekabi
   title: "Джекаби"
@@ -479,7 +519,8 @@
   best_age: 14
   length: medium
   main_themes: [whodunit]
-  tags: [adventurer, thinker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_well, moderate, girl_lead, some_romance, niche, note_death, note_violence, note_frightening, ghosts, werewolves, fae, serial_killer, girls_rights]
+  tags: [adventurer, thinker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_well, moderate, girl_lead, some_romance, niche, note_death, note_violence, note_frightening, ghosts, werewolves, fae, serial_killer, girls_rights, urban_fantasy, magic_detective]
+  first_choice_for: [magic_detective]
   similar: [straud-krichashchaya-lestnitsa, glison-mehanicheskiy-skarabey, dashkevich-graf-averin, maniskalko-ohota-na-dzheka-potroshitelya, pulman-rubin-vo-mgle, doyl-sobaka-baskerviley]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -492,6 +533,8 @@
       Сыщик видит троллей и банши, зато не замечает обычных улик. Для них он и нанял Эбигейл — как раз к началу серии убийств.
     myths: >-
       Если соседка по дому — банши и ты слышишь её плач, дела твои плохи. Для следствия же это бесценный свидетель.
+    special_gift: >-
+      Сыщик видит существ, которых не видит больше никто, поэтому полиция считает его сумасшедшим.
 
 - id: riv-smertnye-mashiny
   title: "Смертные машины"
@@ -505,7 +548,8 @@
   best_age: 14
   length: long
   main_themes: [apocalypse]
-  tags: [dreamer, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_abduction, note_illness, note_persecution, steampunk, visible_difference, aviation]
+  tags: [dreamer, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_abduction, note_illness, note_persecution, steampunk, visible_difference, aviation, revenge]
+  first_choice_for: [apocalypse, steampunk]
   similar: [vesterfeld-leviafan, bachigalupi-razrushitel-korabley, pulman-severnoe-siyanie, fisher-inkartseron, ness-postup-haosa, sanderson-ustremlyonnaya-v-nebo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -530,7 +574,8 @@
   best_age: 12
   length: medium
   main_themes: [loneliness, orphan_adoption]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, girls_friendship, foster_family, sea, shyness]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, girls_friendship, foster_family, sea, shyness, first_friend, suppressed_feelings]
+  first_choice_for: [loneliness, first_friend, suppressed_feelings]
   similar: [pirs-tom-i-polnochnyy-sad, bernett-tainstvennyy-sad, tsudzimura-odinokiy-zamok, almond-skellig, hargreyv-dzhuliya-i-akula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -540,6 +585,10 @@
       Анна умеет делать никакое лицо, чтобы никто не догадался, как ей нужна подруга. В лодке рядом с Марни оно впервые ни к чему.
     orphan_adoption: >-
       Можно ли любить приёмную дочку по-настоящему, если за неё платят пособие? Анна долго носит этот вопрос в себе, а его надо было задать вслух.
+    friendship: >-
+      У Анны, которая ни с кем не сходится, появляется тайная подруга из старого дома у залива.
+    low_mood: >-
+      Анна целыми днями ни о чём не думает и носит равнодушное лицо. У моря оно понемногу оттаивает.
   hooks:
     unsolved_mystery: >-
       Вечером в доме у болот горят окна и играет музыка, а днём он стоит пустой. Так кто же такая Марни?
@@ -556,6 +605,7 @@
   length: medium
   main_themes: [vocation]
   tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, mind, parent_expectations, learning_difficulty]
+  first_choice_for: [vocation]
   similar: [duek-gibkoe-soznanie, kleon-kradi-kak-khudozhnik, kovi-7-navykov-tineydzherov, nayt-prodavets-obuvi, keyn-introverty, aoyama-vy-naydyote-eto-v-biblioteke]
   annotation: >-
     Педагог Кен Робинсон собрал истории людей, в которых школа ничего не разглядела. Непоседу, мешавшую всему классу, отвели в школу танцев, и она стала хореографом «Кошек»; будущий автор «Симпсонов» изрисовывал тетради; Пола Маккартни не взяли в хор. Робинсон ищет общее в этих судьбах: как совпадают способность и страсть, зачем нужны единомышленники и наставник, что делать с чужим неодобрением. Готового теста на профессию здесь нет.
@@ -573,7 +623,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love, great_evil]
-  tags: [protector, investigation, magic_world, timeless, gripping, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_sexual_violence, books_writing, monsters, warrior_girl]
+  tags: [protector, investigation, magic_world, timeless, gripping, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_sexual_violence, books_writing, monsters, warrior_girl, dark_bargain, angels_demons, inside_book, bookshop]
+  first_choice_for: [great_evil, angels_demons]
   similar: [dzhons-hodyachiy-zamok, dabo-obruchyonnye-kholodom, bardugo-ten-i-kost, garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-vorona, holmberg-hranitel-ocharovannyh-komnat]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -583,6 +634,8 @@
       Она проверяет, не заострённые ли у чародея уши, он зовёт её ходячим бедствием. Демон молча подаёт обоим чай.
     great_evil: >-
       Кто-то будит самые опасные книги королевства, библиотеку за библиотекой. Против него ученица хранителя с мечом.
+    intrigue: >-
+      Кто-то одну за другой губит Великие библиотеки, а девушке, разгадавшей заговор, никто не верит.
 
 - id: rodzherson-magiya-vorona
   title: "Магия ворона"
@@ -594,7 +647,8 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [dreamer, thinker, big_passion, journey, magic_world, timeless, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, fae, drawing, royal_court, enemies_to_lovers]
+  tags: [dreamer, thinker, big_passion, journey, magic_world, timeless, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, fae, drawing, royal_court, enemies_to_lovers, enchanted_forest, immortality, inhuman_love, forbidden_love]
+  first_choice_for: [magic_love, fae, inhuman_love]
   similar: [kagava-zheleznyy-korol, garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-shipov, novik-zimnee-serebro, dyachenko-ritual, pardi-les-grimm]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -605,6 +659,8 @@
   hooks:
     magic_love: >-
       Изобель написала в глазах осеннего принца человеческую печаль. Он явился, чтобы отвести её на суд, — а дорога через лес долгая.
+    myths: >-
+      Фейри прекрасны, бессмертны и не умеют лгать, но любая неточность в уговоре с ними обойдётся дорого.
 
 - id: romanovskaya-slepaya-kuritsa
   title: "Слепая курица"
@@ -616,7 +672,8 @@
   best_age: 15
   length: medium
   main_themes: [growing_up]
-  tags: [quiet_observer, outsider, family_home, hard_times, school_life, real_world, last_century, thoughtful, dark, moderate, girl_lead, niche, note_violence, note_bullying, books_writing, soviet_life]
+  tags: [quiet_observer, outsider, family_home, hard_times, school_life, real_world, last_century, thoughtful, dark, moderate, girl_lead, niche, note_violence, note_bullying, books_writing, soviet_life, family_money_loss, nineties]
+  first_choice_for: [nineties]
   similar: [zaytseva-devochke-v-share, romanovskaya-udalit-etu-zapis, mikheeva-yanka, krasilshchik-tri-chetverti, ovchinnikova-mortal-kombat]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -640,6 +697,7 @@
   length: medium
   main_themes: [growing_up, self_acceptance]
   tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, niche, diary_form, girls_friendship]
+  first_choice_for: [exams, growing_up, diary_form]
   similar: [kostevich-mne-14-uzhe-dva-goda, nikolskaya-ya-uedu-zhit-v-sviter, zaytseva-devochke-v-share, krasilshchik-tri-chetverti, dotsuk-golos, kuznetsova-pervaya-rabota]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -662,7 +720,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love, appearance]
-  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, love_triangle, visible_difference]
+  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, love_triangle, visible_difference, pen_pal_romance, love_confession]
+  first_choice_for: [visible_difference, unrequited_love, love_confession]
   similar: [gorin-tot-samyy-myunkhgauzen, shvarts-obyknovennoe-chudo, dyuma-tri-mushketyora, dostoevskiy-belye-nochi, leru-prizrak-opery, peres-reverte-kapitan-alatriste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -672,6 +731,8 @@
       Сирано говорит под балконом лучшие слова в своей жизни, а за поцелуем наверх лезет другой.
     appearance: >-
       Над своим носом Сирано шутит лучше любого врага. Но что такого нельзя полюбить, он решил сам — у любимой так и не спросил.
+    heartbreak: >-
+      Сирано отдаёт свои лучшие слова сопернику и слушает, как любимая восхищается ими.
   hooks:
     swashbuckling: >-
       Дуэль, на которой противнику заранее сообщают, в какой строке баллады его проткнут.
@@ -688,7 +749,8 @@
   best_age: 15
   length: long
   main_themes: [against_the_system, fear_courage]
-  tags: [rebel, adventurer, new_school_moving, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_sexual_violence, note_domestic_abuse, note_bullying, note_alcohol, warrior_girl]
+  tags: [rebel, adventurer, new_school_moving, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_sexual_violence, note_domestic_abuse, note_bullying, note_alcohol, warrior_girl, trials_tournament, castes, combat_academy]
+  first_choice_for: [fear_courage, against_the_system, warrior_girl, castes]
   similar: [kollinz-golodnye-igry, lyu-legenda, deshner-begushchiy-v-labirinte, oliver-delirium, braken-tyomnye-otrazheniya, aveyard-alaya-koroleva, mafi-razrush-menya, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -703,6 +765,8 @@
       В шестнадцать лет тест определяет, к какой из пяти фракций ты подходишь. Трис подошла сразу к трём, и за такой результат убивают.
     first_love: >-
       У её инструктора вместо имени число, и однажды он пускает Трис туда, куда не пускал никого, — в собственные страхи.
+    deadly_game: >-
+      Новички дерутся друг с другом за место в рейтинге: последних выгонят, а первым опасно засыпать.
 
 - id: rotenberg-korolevstvo
   title: "Королевство"
@@ -714,7 +778,8 @@
   best_age: 15
   length: medium
   main_themes: [robots]
-  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights]
+  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights, androids]
+  first_choice_for: [androids]
   similar: [meyer-zolushka, terri-styortaya, oliver-delirium, tintera-perezagruzka, mayer-gostya, isiguro-klara-i-solntse]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -736,7 +801,8 @@
   best_age: 11
   length: long
   main_themes: [magic_school, great_evil]
-  tags: [outsider, adventurer, school_life, among_friends, investigation, magic_world, magic_nearby, last_century, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_loved_one_death, note_death, note_domestic_abuse, note_neglect, note_bullying, note_animal_death, boarding_school, team_of_friends, witches]
+  tags: [outsider, adventurer, school_life, among_friends, investigation, magic_world, magic_nearby, last_century, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_loved_one_death, note_death, note_domestic_abuse, note_neglect, note_bullying, note_animal_death, boarding_school, team_of_friends, witches, chosen_one, wizard_apprentice]
+  first_choice_for: [team_of_friends, magic_school, great_evil, boarding_school, chosen_one]
   similar: [taunsend-ispytaniya-morrigan-krou, riordan-pohititel-molniy, blek-zheleznoe-ispytanie, shcherba-chasodei-chasovoy-klyuch, messendzher-lunnyy-zhavoronok, alston-amari-i-bratstvo-nochi, stedman-skandar, straud-amulet-samarkanda]
   annotation: >-
     Годами Гарри спал в чулане под лестницей, а теперь ему пачками приходят письма, которые дядя в ужасе уничтожает. Оказывается, мальчика ждут в Хогвартсе, школе волшебства, а его имя и шрам на лбу известны каждому магу. Впервые у Гарри появляются друзья, любимая игра и место, откуда не хочется уезжать. Но в запретном коридоре замка трёхголовый пёс что-то стережёт, и кто-то уже ищет способ пройти мимо него.
@@ -748,6 +814,10 @@
       Платформа между девятой и десятой, шляпа, которая решает твою судьбу, и первый урок полётов. С собой можно взять сову, кошку или жабу.
     unsolved_mystery: >-
       Что стережёт трёхголовый пёс в запретном коридоре и почему учитель зельеварения вдруг захромал?
+    magic_creatures: >-
+      Тролль в туалете, трёхголовый пёс в запретном коридоре и дракончик, которого растят в деревянной хижине.
+    other_world: >-
+      Нужно разбежаться и пройти сквозь барьер на вокзале: поезд в мир волшебников отходит ровно в одиннадцать.
 
 - id: roy-povelitel-knig
   title: "Повелитель книг"
@@ -759,7 +829,8 @@
   best_age: 11
   length: medium
   main_themes: [other_world]
-  tags: [adventurer, summer_holidays, magic_world, set_today, gripping, easy, boy_lead, niche, note_violence, note_frightening, books_writing, grandparents]
+  tags: [adventurer, summer_holidays, magic_world, set_today, gripping, easy, boy_lead, niche, note_violence, note_frightening, books_writing, grandparents, inside_book]
+  first_choice_for: [inside_book]
   similar: [funke-chernilnoe-serdtse, kolfer-zaklinanie-zhelaniy, zhvalevskiy-smert-mertvym-dusham, grabensteyn-pobeg-iz-biblioteki, ende-beskonechnaya-istoriya, gleyzer-knizhnye-stranniki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -780,7 +851,8 @@
   best_age: 16
   length: short
   main_themes: [family_secret]
-  tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, father, mother, lies]
+  tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, father, mother, lies, between_parents, parent_affair]
+  first_choice_for: [family_secret, father]
   similar: [vampilov-starshiy-syn, sanaev-pokhoronite-menya-za-plintusom, rubina-kogda-zhe-poydet-sneg, frolov-chto-k-chemu, aleksin-razdel-imushchestva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -800,7 +872,7 @@
   best_age: 15
   length: short
   main_themes: [first_love, illness_disability]
-  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, father, step_parent, soviet_life]
+  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, father, step_parent, soviet_life, love_and_illness]
   similar: [shcherbakova-vam-i-ne-snilos, grin-vinovaty-zvezdy, gorder-apelsinovaya-devushka, dostoevskiy-belye-nochi, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -812,6 +884,8 @@
       Перед операцией Нина язвит, боится и ждёт снега: надо же загадать что-нибудь, до чего непременно хочется дожить.
     divorce: >-
       Нине кажется, что новая любовь отца отменяет маму. Чужая семейная история подсказывает ей: можно помнить всю жизнь и всё-таки жить дальше.
+    growing_up: >-
+      За одну осень Нина учится видеть в отце человека, которому тоже нужно счастье.
 
 - id: rudashevskiy-kuda-ukhodit-kumutkan
   title: "Куда уходит кумуткан"
@@ -823,7 +897,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, adventurer, animals_nature, family_home, among_friends, real_world, set_today, thoughtful, moderate, boy_lead, niche, note_animal_cruelty, wild_animals, ecology, grandparents, ethnic_roots]
+  tags: [protector, adventurer, animals_nature, family_home, among_friends, real_world, set_today, thoughtful, moderate, boy_lead, niche, note_animal_cruelty, wild_animals, ecology, grandparents, ethnic_roots, sea_animals]
+  first_choice_for: [ecology]
   similar: [mikheeva-deti-delfinov, pennipaker-paks, hargreyv-dzhuliya-i-akula, lavrova-kuda-skachet-petushinaya-loshad, degtyareva-stepnoy-veter]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -844,7 +919,8 @@
   best_age: 14
   length: long
   main_themes: [unsolved_mystery, voyage]
-  tags: [adventurer, dreamer, journey, investigation, animals_nature, real_world, set_today, gripping, moderate, boy_lead, niche, note_violence, note_death, mountains, wilderness, treasure, grandparents]
+  tags: [adventurer, dreamer, journey, investigation, animals_nature, real_world, set_today, gripping, moderate, boy_lead, niche, note_violence, note_death, mountains, wilderness, treasure, grandparents, missing_person, expedition]
+  first_choice_for: [voyage, wilderness, mountains, expedition]
   similar: [doyl-zateryannyy-mir, fedoseev-zloy-dukh-yambuya, kaverin-dva-kapitana, rudashevskiy-voron, vern-tainstvennyy-ostrov, fombel-vango]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -870,7 +946,8 @@
   best_age: 14
   length: medium
   main_themes: [growing_up]
-  tags: [quiet_observer, rebel, animals_nature, real_world, set_today, thoughtful, moderate, boy_lead, no_romance, niche, note_animal_death, note_animal_cruelty, wilderness, wild_animals, ecology]
+  tags: [quiet_observer, rebel, animals_nature, real_world, set_today, thoughtful, moderate, boy_lead, no_romance, niche, note_animal_death, note_animal_cruelty, wilderness, wild_animals, ecology, birds]
+  first_choice_for: [growing_up, wilderness, birds]
   similar: [rudashevskiy-zdravstvuy-brat-moy-bzou, fedoseev-zloy-dukh-yambuya, arsenev-dersu-uzala, mouet-ne-krichi-volki, kazakov-arktur-gonchiy-pes]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -893,7 +970,8 @@
   best_age: 14
   length: medium
   main_themes: [animal_friend]
-  tags: [dreamer, protector, animals_nature, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_animal_death, note_alcohol, sea, wild_animals, village, ethnic_roots, soviet_life]
+  tags: [dreamer, protector, animals_nature, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_animal_death, note_alcohol, sea, wild_animals, village, ethnic_roots, soviet_life, sea_animals]
+  first_choice_for: [sea_animals]
   similar: [kazakov-arktur-gonchiy-pes, dumbadze-ya-babushka-iliko-i-illarion, pennipaker-paks, verkin-gerda, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -917,7 +995,8 @@
   best_age: 12
   length: medium
   main_themes: [space, real_work]
-  tags: [thinker, big_passion, real_world, set_today, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, popular_science, true_story, aviation, inventions]
+  tags: [thinker, big_passion, real_world, set_today, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, popular_science, true_story, aviation, inventions, astronauts]
+  first_choice_for: [real_work, astronauts]
   similar: [khedfild-rukovodstvo-astronavta, hoking-dzhordzh-i-tayny-vselennoy, manro-a-chto-esli, massimino-astronavt, kottrell-boys-prosto-kosmos, perelman-zanimatelnaya-fizika]
   confirmed_by: http://spbvedomosti.ru/news/gorod/kosmonavt_sergey_ryazanskiy_prezentoval_svoyu_knigu_v_peterburge_/
   annotation: >-
@@ -927,6 +1006,8 @@
       Правда ли космонавты едят борщ из тюбика, есть ли на станции интернет и как там постричься? Отвечает человек, который сам жил на орбите.
     real_work: >-
       Кого берут в космонавты, как их готовят и хорошо ли им платят? Профессия мечты без тумана, вопрос за вопросом.
+    science: >-
+      Как спят, моются и едят в невесомости, объясняет человек, который проверил это на себе.
 
 - id: rybakov-deti-arbata
   title: "Дети Арбата"
@@ -1003,7 +1084,8 @@
   best_age: 13
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, music, learning_difficulty, father]
+  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, music, learning_difficulty, father, friend_illness, feeling_stupid, love_and_illness, school_romance, boy_in_love, classical_music]
+  first_choice_for: [loved_one_ill, learning_difficulty, blind_deaf, friend_illness, first_love, love_and_illness, school_romance, boy_in_love, classical_music]
   similar: [draanen-privet-dzhuli, dashevskaya-den-chisla-pi, kryukova-kostya-nika, voltts-alyaska, svingen-ballada-o-slomannom-nose, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://www.papmambook.ru/articles/4648/
   annotation: >-
@@ -1015,3 +1097,7 @@
       Темноты Мари боится меньше, чем того, что всё решат за неё. Виктор помогает как умеет: идёт рядом и по-прежнему видит в ней виолончелистку.
     art_music: >-
       Ради прослушивания Мари готова скрывать слепоту от целой школы: виолончель ведь слушается и в темноте.
+    exams: >-
+      Виктор давно записан в двоечники, пока у него не появляется серьёзная причина учиться.
+    friendship: >-
+      Мари подтягивает Виктора в учёбе, а он становится её глазами в школьных коридорах.

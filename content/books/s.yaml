@@ -8,7 +8,7 @@
   best_age: 14
   length: medium
   main_themes: [swashbuckling]
-  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_suicide_mention, pirates, sea, enemies_to_lovers, global_south]
+  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_suicide_mention, pirates, sea, enemies_to_lovers, global_south, revenge]
   similar: [sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, shtilmark-naslednik-iz-kalkutty, peres-reverte-kapitan-alatriste, skott-ayvengo, aberkrombi-polkorolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -31,7 +31,8 @@
   best_age: 13
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, thinker, past_era, journey, real_world, long_ago, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_persecution, note_violence, note_death, note_war, note_abduction, note_alcohol, note_sexual_violence, pirates, sea]
+  tags: [adventurer, thinker, past_era, journey, real_world, long_ago, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_persecution, note_violence, note_death, note_war, note_abduction, note_alcohol, note_sexual_violence, pirates, sea, prison_escape, slavery]
+  first_choice_for: [swashbuckling, pirates]
   similar: [sabatini-morskoy-yastreb, stivenson-ostrov-sokrovishch, dyuma-tri-mushketyora, shtilmark-naslednik-iz-kalkutty, peres-reverte-kapitan-alatriste, bouden-chyornyy-flag]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -56,6 +57,7 @@
   length: medium
   main_themes: [orphan_adoption, grief]
   tags: [protector, on_their_own, family_home, real_world, magic_nearby, set_today, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_mental_illness, parent_loss, grandparent_loss, foster_family, orphanage]
+  first_choice_for: [grief, early_responsibility, orphan_adoption, parent_loss, foster_family]
   similar: [sabitova-tri-tvoikh-imeni, sloun-ya-schitayu-po-7, kuznetsova-gde-papa, murashova-obratno-on-ne-pridyot, khanipaev-tipa-ya, uilson-razrisovannaya-mama, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -81,6 +83,7 @@
   length: medium
   main_themes: [orphan_adoption, unsafe_home]
   tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, note_child_death, orphanage, foster_family, drinking_parent, village]
+  first_choice_for: [unsafe_home, orphan_adoption, drinking_parent, foster_family, orphanage]
   similar: [sabitova-gde-net-zimy, uilson-devochka-nahodka, paterson-gilli-hopkins, labuznova-bilet-do-luny, ponomareva-boishsya-li-ty-temnoty, bredli-voyna-kotoraya-spasla, shmidt-obretaya-yupiter]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -115,6 +118,8 @@
       Бори сочинила целый роман с человеком, для которого она просто соседская девочка. Расставаться с выдумкой больно, зато после этого видишь живых людей.
     betrayal: >-
       Старшая подруга всегда говорила то, что приятно слышать, и ей это было выгодно. В трудный день помогать Бори приходят совсем другие.
+    heartbreak: >-
+      Взрослый Рудольф видит в Бори только ребёнка, и никакое платье тут не поможет.
 
 - id: safon-marina
   title: "Марина"
@@ -126,7 +131,8 @@
   best_age: 15
   length: medium
   main_themes: [real_scare, unsolved_mystery]
-  tags: [dreamer, adventurer, investigation, uncanny_world, last_century, scary, moving, gripping, dark, ends_tragically, moderate, boy_lead, much_romance, sure_hit, note_frightening, note_death, note_violence, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_alcohol, note_suicide, monsters, boarding_school, friend_loss]
+  tags: [dreamer, adventurer, investigation, uncanny_world, last_century, scary, moving, gripping, dark, ends_tragically, moderate, boy_lead, much_romance, sure_hit, note_frightening, note_death, note_violence, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_alcohol, note_suicide, monsters, boarding_school, friend_loss, creepy_dolls, gothic, human_experiments]
+  first_choice_for: [creepy_dolls, gothic]
   similar: [safon-ten-vetra, leru-prizrak-opery, riggz-dom-strannyh-detey, bredberi-nadvigaetsya-beda, setterfild-trinadtsataya-skazka, shelli-frankenshteyn, shvab-gallant]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -151,7 +157,8 @@
   best_age: 16
   length: long
   main_themes: [unsolved_mystery, family_secret]
-  tags: [dreamer, investigation, real_world, last_century, gripping, dark, twist, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_content, note_domestic_abuse, note_persecution, note_war, note_frightening, note_suicide_mention, note_sexual_violence, note_alcohol, books_writing, literary_puzzle, father]
+  tags: [dreamer, investigation, real_world, last_century, gripping, dark, twist, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_content, note_domestic_abuse, note_persecution, note_war, note_frightening, note_suicide_mention, note_sexual_violence, note_alcohol, books_writing, literary_puzzle, father, gothic, cold_case, bookshop]
+  first_choice_for: [unsolved_mystery, books_writing]
   similar: [setterfild-trinadtsataya-skazka, safon-marina, dyumorye-rebekka, morton-dom-u-ozera, dyuma-graf-monte-kristo, kollinz-zhenshchina-v-belom, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -172,7 +179,8 @@
   best_age: 13
   length: medium
   main_themes: [real_scare]
-  tags: [thinker, protector, new_school_moving, investigation, summer_holidays, uncanny_world, last_century, scary, gripping, twist, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_frightening, note_death, note_child_death, note_loved_one_death, note_illness, sea, small_town, monsters, friend_loss]
+  tags: [thinker, protector, new_school_moving, investigation, summer_holidays, uncanny_world, last_century, scary, gripping, twist, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_frightening, note_death, note_child_death, note_loved_one_death, note_illness, sea, small_town, monsters, friend_loss, dark_bargain, wishes, sinister_circus]
+  first_choice_for: [real_scare, dark_bargain]
   similar: [safon-marina, okse-nochnoy-sadovnik, riggz-dom-strannyh-detey, bredberi-nadvigaetsya-beda, straud-krichashchaya-lestnitsa, dunkan-tayna-shkoly-blekvud, arden-tumannaya-dolina]
   confirmed_by: https://beta.livelib.ru/review/160914-vladyka-tumana-karlos-ruis-safon
   annotation: >-
@@ -185,6 +193,8 @@
       Вчера каменный клоун в саду стоял иначе. Сегодня он протягивает Максу руку.
     temptation: >-
       Он исполнит любое желание и не возьмёт денег. За платой он придёт позже, даже если ждать придётся много лет.
+    unsolved_mystery: >-
+      Затонувший корабль, старые киноплёнки и смотритель маяка, который рассказывает не всё.
 
 - id: sagg-devushka-online
   title: "Девушка Online"
@@ -198,7 +208,8 @@
   best_age: 14
   length: medium
   main_themes: [online_life, first_love]
-  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, fame, public_shame, romantic_comedy, winter_holidays, friends_drifting]
+  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, fame, public_shame, romantic_comedy, winter_holidays, friends_drifting, online_harassment, toxic_friendship, celebrity_romance, photography]
+  first_choice_for: [betrayal, online_life, public_shame, panic, online_harassment, fame, celebrity_romance]
   similar: [smeyl-devushka-gik, o-xoxo-tseluyu-obnimayu, smit-na-chto-pohozhe-schaste, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -210,6 +221,8 @@
       Паника накрывает Пенни без предупреждения. Она решается написать об этом — и узнаёт, у скольких людей точно так же перехватывает горло.
     betrayal: >-
       Давность дружбы не даёт права тебя унижать. Пенни учится говорить это вслух и отпускать подругу, которая давно перестала ею быть.
+    bullying: >-
+      Неловкое видео расходится по школе, а потом на Пенни набрасываются тысячи незнакомых людей.
   hooks:
     first_love: >-
       Нью-Йорк под Рождество, парень с гитарой, при котором не стыдно быть неуклюжей, — и одна мелочь, о которой он умолчал.
@@ -225,6 +238,7 @@
   length: medium
   main_themes: [science]
   tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, niche, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, mind, medicine, autism]
+  first_choice_for: [medicine, mind]
   similar: [marsh-ne-navredi, foer-eynshteyn-gulyaet-po-lune, kalaniti-kogda-dykhanie-rastvoryaetsya, bobi-skafandr-i-babochka, kiz-tsvety-dlya-eldzhernona, hansen-pochemu-mne-ploho]
   confirmed_by: https://beta.livelib.ru/review/225040-chelovek-kotoryj-prinyal-zhenu-za-shlyapu-oliver-saks
   annotation: >-
@@ -232,6 +246,8 @@
   retellings:
     illness_disability: >-
       Тесты показывают только, чего человек лишён. Сакс идёт посмотреть на него в саду, за роялем или на сцене и находит то, что цело.
+    real_work: >-
+      Сакс ставит диагноз, наблюдая и слушая, и ищет, на что больной ещё может опереться.
   hooks:
     science: >-
       Профессор подробно описывает предмет с пятью выростами и не может догадаться, что это перчатка. Глаза у него в порядке. Что же сломалось?
@@ -247,7 +263,8 @@
   best_age: 16
   length: medium
   main_themes: [time_travel]
-  tags: [quiet_observer, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_war, note_suicide, note_profanity, note_alcohol, note_sexual_content, time_loop, aliens, east_asia, warrior_girl]
+  tags: [quiet_observer, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_war, note_suicide, note_profanity, note_alcohol, note_sexual_content, time_loop, aliens, east_asia, warrior_girl, alien_invasion]
+  first_choice_for: [time_travel, time_loop, alien_invasion]
   similar: [kard-igra-endera, chhugon-podnyatie-urovnya-v-odinochku, kavahara-sword-art-online, kaufman-illyumine, krauch-tyomnaya-materiya, tyorton-sem-smertey-eveliny-hardkasl]
   confirmed_by: http://www.fantlab.org/blogarticle31499
   annotation: >-
@@ -278,6 +295,8 @@
       Опасности в реке настоящие, но пискарь отдал страху всё, что собирался уберечь. Осторожность хороша, пока после неё остаётся на что потратить жизнь.
     loneliness: >-
       В норе на одного никто не обидит, но и в гости никто не заглянет. Чтобы о тебе помнили, надо хоть раз кого-нибудь приютить или утешить.
+    big_questions: >-
+      Пискарь уцелел и дожил до старости. Осталось понять, можно ли назвать это жизнью.
 
 - id: samarskiy-raduga-dlya-druga
   title: "Радуга для друга"
@@ -289,7 +308,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, dogs, blind_deaf]
+  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, dogs, blind_deaf, working_dogs]
+  first_choice_for: [blind_deaf, animal_friend, dogs, working_dogs]
   similar: [kemeron-zhizn-i-tsel-sobaki, troepolskiy-belyy-bim, pennak-sobaka-pyos, voltts-alyaska, neylor-shaylo, dikamillo-uinn-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -299,6 +319,9 @@
       Для прохожих он просто собака в шлейке, а для Сашки — возможность самому выйти из дома.
     illness_disability: >-
       Сашке мешает не только слепота, но и люди, которые не пускают его с поводырём на порог.
+  hooks:
+    animal_heroes: >-
+      Трисон сам рассказывает, каково работать поводырём и что он думает о людях на улице.
 
 - id: sanaev-pokhoronite-menya-za-plintusom
   title: "Похороните меня за плинтусом"
@@ -310,7 +333,8 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, grandparents, mother, overprotection, soviet_life, step_parent]
+  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, grandparents, mother, overprotection, soviet_life, step_parent, absent_mother, abusive_parent, raised_by_grandparents]
+  first_choice_for: [overprotection, raised_by_grandparents]
   similar: [uolls-zamok-iz-stekla, galego-beloe-na-chernom, aleksin-razdel-imushchestva, rubina-dvoynaya-familiya, khanipaev-tipa-ya, bakman-babushka-velela-klanyatsya, vestover-uchenitsa]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -318,6 +342,8 @@
   retellings:
     unsafe_home: >-
       Бабушка отдала бы за Сашу жизнь, и она же каждый день его унижает. Любовь не делает такое обращение нормальным, и ребёнок в нём не виноват.
+    parents_conflict: >-
+      Бабушка и мама воюют за Сашу, а с кем хочет жить он сам, говорить вслух опасно.
 
 - id: sanderson-alkatras
   title: "Алькатрас и Пески Рашида"
@@ -331,7 +357,8 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, outsider, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_neglect, note_abduction, note_violence, absurd, books_writing, grandparents, foster_family, superheroes]
+  tags: [joker, outsider, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_neglect, note_abduction, note_violence, absurd, books_writing, grandparents, foster_family, superheroes, comic_fantasy]
+  first_choice_for: [absurd]
   similar: [riordan-pohititel-molniy, kolfer-artemis-faul, sniket-skvernoe-nachalo, lendi-syshchik-skelet, lukyanenko-nedotyopa, fforde-poslednyaya-ohotnitsa-na-drakonov]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -353,7 +380,8 @@
   best_age: 15
   length: long
   main_themes: [quest]
-  tags: [quiet_observer, thinker, journey, magic_world, timeless, warm, funny, twist, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_abduction, note_violence, pirates, sea, dragons, team_of_friends, ordinary_hero]
+  tags: [quiet_observer, thinker, journey, magic_world, timeless, warm, funny, twist, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_abduction, note_violence, pirates, sea, dragons, team_of_friends, ordinary_hero, magic_system]
+  first_choice_for: [quest, ordinary_hero, pirates]
   similar: [goldman-printsessa-nevesta, sanderson-yumi-i-ukrotitel-koshmarov, dzhons-hodyachiy-zamok, pratchett-mor-uchenik-smerti, levenseller-doch-korolya-piratov, rodzherson-magiya-shipov, bigl-posledniy-edinorog]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
@@ -366,6 +394,8 @@
   hooks:
     quest: >-
       Море из спор, которые взрываются от капли воды, пиратский корабль и говорящая крыса. Спасать любимого плывёт девушка, которая коллекционирует чашки.
+    swashbuckling: >-
+      Пушки, паруса и бунт на борту, только вместо воды под килем смертоносные споры.
 
 - id: sanderson-pepel-i-stal
   title: "Пепел и сталь"
@@ -378,7 +408,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue, great_evil]
-  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors]
+  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors, magic_system, castes, uprising]
+  first_choice_for: [great_evil, intrigue, epic_fantasy, heist, magic_system, uprising]
   similar: [aberkrombi-polkorolya, tahir-ugolyok-v-peple, braun-aloe-vosstanie, pekhov-kradushchiysya-v-teni, bardugo-ten-i-kost, arakava-stalnoy-alhimik]
   confirmed_by: https://mybook.ru/author/brendon-sanderson/pepel-i-stal/reviews/
   annotation: >-
@@ -388,6 +419,10 @@
       План расписан на доске по пунктам, как обычное ограбление. Только в графе жертва стоит бессмертный бог.
     great_evil: >-
       Тысячу лет назад избранный отправился спасать мир. Судя по пеплу за окном, что-то пошло не так.
+    against_the_system: >-
+      Тысячу лет все восстания рабов кончались ничем. Теперь за свержение императора берётся воровская шайка.
+    magic_school: >-
+      Глотаешь крупицы металла — и летишь над ночным городом. Каждому металлу Вин учит свой мастер.
 
 - id: sanderson-stalnoe-serdtse
   title: "Стальное Сердце"
@@ -400,7 +435,8 @@
   best_age: 14
   length: long
   main_themes: [great_evil, against_the_system]
-  tags: [thinker, adventurer, hard_times, future_science, set_in_future, gripping, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, superheroes, ordinary_hero, team_of_friends]
+  tags: [thinker, adventurer, hard_times, future_science, set_in_future, gripping, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, superheroes, ordinary_hero, team_of_friends, uprising, revenge]
+  first_choice_for: [great_evil, superheroes, ordinary_hero, uprising, revenge]
   similar: [lyu-legenda, lor-ya-chetvyortyy, deshner-begushchiy-v-labirinte, horikosi-moya-geroyskaya-akademiya, shusterman-zhnets, sanderson-pepel-i-stal]
   confirmed_by: https://beta.livelib.ru/review/1060730-stalnoe-serdtse-brendon-sanderson
   annotation: >-
@@ -412,6 +448,8 @@
       Как выманить на бой неуязвимого тирана? Выдумать ему соперника и заставить поверить, что тот уже в городе.
     against_the_system: >-
       Город превращён в сталь, солнце не встаёт, и все терпят: зато есть свет и еда. Все, кроме горстки подпольщиков.
+    apocalypse: >-
+      Чикаго превращён в сталь, солнце над ним не встаёт, а люди ютятся в подземных ходах.
 
 - id: sanderson-ustremlyonnaya-v-nebo
   title: "Устремлённая в небо"
@@ -424,7 +462,8 @@
   best_age: 14
   length: long
   main_themes: [space, fear_courage]
-  tags: [rebel, outsider, school_life, big_passion, future_science, set_in_future, gripping, inspiring, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_war, note_discrimination, note_bullying, aviation, aliens, father, team_of_friends, warrior_girl]
+  tags: [rebel, outsider, school_life, big_passion, future_science, set_in_future, gripping, inspiring, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_war, note_discrimination, note_bullying, aviation, aliens, father, team_of_friends, warrior_girl, bunker, alien_invasion, space_opera, combat_academy]
+  first_choice_for: [fear_courage, space, warrior_girl, space_opera, combat_academy, aviation]
   similar: [kard-igra-endera, sanderson-stalnoe-serdtse, kaufman-illyumine, gorkavyy-astrovityanka, yasinskaya-serdtse-lyotnogo-kamnya, rot-divergent, meyer-zolushka]
   confirmed_by: https://beta.livelib.ru/review/1622260-ustremlennaya-v-nebo-brandon-sanderson
   annotation: >-
@@ -448,7 +487,8 @@
   best_age: 15
   length: medium
   main_themes: [other_world]
-  tags: [joker, journey, future_science, magic_nearby, long_ago, funny, gripping, ends_well, easy, man_lead, some_romance, niche, note_death, note_violence, note_abduction, norse_myths, satire, mafia, failure, ordinary_hero]
+  tags: [joker, journey, future_science, magic_nearby, long_ago, funny, gripping, ends_well, easy, man_lead, some_romance, niche, note_death, note_violence, note_abduction, norse_myths, satire, mafia, failure, ordinary_hero, memory_loss, parallel_worlds]
+  first_choice_for: [other_world, memory_loss]
   similar: [sanderson-lokon-s-izumrudnogo-morya, belyanin-mech-bez-imeni, adams-avtostopom-po-galaktike, pratchett-mor-uchenik-smerti, teylor-my-legion-my-bob, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
@@ -470,7 +510,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, drawing, east_asia, monsters, failure]
+  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, drawing, east_asia, monsters, failure, body_swap, asian_fantasy, magic_system, dream_worlds]
+  first_choice_for: [body_swap]
   similar: [sinkay-tvoyo-imya, sanderson-lokon-s-izumrudnogo-morya, o-devushka-kotoraya-upala-v-more, rodzherson-magiya-shipov, lim-spletaya-rassvet]
   confirmed_by: https://fantlab.ru./work1547612
   annotation: >-
@@ -481,6 +522,8 @@
   hooks:
     magic_love: >-
       Они делят одну жизнь на двоих, спорят с утра до ночи и не могут даже взяться за руки. Похоже на аниме, и автор этого не скрывает.
+    other_world: >-
+      Он просыпается в её раскалённом мире, она — в его ночном городе, и каждому достаётся чужая работа.
 
 - id: sanin-novichok-v-antarktide
   title: "Новичок в Антарктиде"
@@ -492,7 +535,8 @@
   best_age: 15
   length: long
   main_themes: [voyage]
-  tags: [joker, adventurer, journey, big_passion, real_world, last_century, funny, warm, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_illness, note_alcohol, note_animal_death, polar, sea, team_of_friends]
+  tags: [joker, adventurer, journey, big_passion, real_world, last_century, funny, warm, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_illness, note_alcohol, note_animal_death, polar, sea, team_of_friends, expedition]
+  first_choice_for: [polar]
   similar: [sanin-semdesyat-dva-gradusa, kheyerdal-kon-tiki, mouet-ne-krichi-volki, darrell-peregruzhennyy-kovcheg, lansing-liderstvo-vo-ldakh, khedfild-rukovodstvo-astronavta]
   confirmed_by: https://beta.livelib.ru/book/1006272250-novichok-v-antarktide-vladimir-sanin
   annotation: >-
@@ -515,6 +559,7 @@
   length: medium
   main_themes: [survival, real_work]
   tags: [protector, journey, big_passion, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, some_romance, niche, note_illness, note_alcohol, note_war, note_death, polar, team_of_friends]
+  first_choice_for: [polar]
   similar: [lansing-liderstvo-vo-ldakh, kuvaev-territoriya, sanin-novichok-v-antarktide, saydz-tsarstvo-lda, krakauer-v-razrezhennom-vozdukhe, fedoseev-zloy-dukh-yambuya]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -527,6 +572,8 @@
   hooks:
     survival: >-
       Минус семьдесят два. Солярка загустела в кисель. До жилья полторы тысячи километров, и никто не прилетит.
+    voyage: >-
+      Полторы тысячи километров по ледяному куполу, и свернуть с этой дороги некуда.
 
 - id: saroyan-chelovecheskaya-komediya
   title: "Человеческая комедия"
@@ -538,7 +585,7 @@
   best_age: 15
   length: medium
   main_themes: [early_responsibility, family_warmth]
-  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, second_world_war, sibling_loss, mother]
+  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, second_world_war, sibling_loss, mother, first_job]
   similar: [bredberi-vino-iz-oduvanchikov, li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, dumbadze-ya-babushka-iliko-i-illarion, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -563,7 +610,8 @@
   best_age: 11
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, lies, anger]
+  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, lies, anger, former_bully, supportive_adult, first_friend, psychotherapy, feeling_worthless]
+  first_choice_for: [loneliness, self_acceptance, anger, learning_difficulty, former_bully, supportive_adult, first_friend, psychotherapy]
   similar: [hant-mir-glazami-elli, palasio-chudo, korman-restart, gavalda-35-kilo-nadezhdy, buye-vsyo-iz-za-mistera-terrapta, paterson-gilli-hopkins]
   confirmed_by: library-lists
   annotation: >-
@@ -575,6 +623,10 @@
       Если тебя долго зовут монстром, начинаешь рычать. А школьный психолог почему-то рада Брэдли, и это сбивает его с толку.
     friendship: >-
       Дай доллар, а то плюну, — не лучшее начало дружбы. Но у Брэдли будет и вторая попытка, и третья.
+    teachers: >-
+      Школьный психолог — первый взрослый, которому Брэдли нравится таким, какой он есть.
+    exams: >-
+      Сделать домашнее задание для Брэдли полдела: надо ещё набраться духу его сдать.
 
 - id: sashar-yamy
   title: "Ямы"
@@ -586,7 +638,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, treasure, ordinary_hero, weight]
+  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, treasure, ordinary_hero, weight, false_accusation, feeling_worthless, curses, prison_escape, camp]
+  first_choice_for: [false_accusation, unsolved_mystery, prison_escape, treasure]
   similar: [sashar-ya-ne-veryu-v-monstrov, korman-restart, sted-kogda-my-vstretimsya, shmidt-bitvy-po-sredam, terneydzh-trizhdy-vezuchaya, grossman-byvayut-deti-zigzagi, gemaynhart-koyot-sanrayz]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
   annotation: >-
@@ -594,6 +647,8 @@
   retellings:
     friendship: >-
       Мальчика, которого весь лагерь считает пустым местом, Стэнли учит читать. Начинается со сделки, а доходит до того, что друга несёшь в гору на себе.
+    self_acceptance: >-
+      Толстый невезучий мальчик роет яму за ямой и однажды замечает, что нравится самому себе.
   hooks:
     unsolved_mystery: >-
       Полтора метра вглубь, полтора в ширину, каждый день, якобы для закалки характера. Стэнли быстро догадывается: тут что-то ищут.
@@ -611,6 +666,7 @@
   length: medium
   main_themes: [unsolved_mystery, friendship]
   tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, greek_myths, father]
+  first_choice_for: [greek_myths]
   similar: [pasternak-zoloto-khravna, drakht-pismo-korolyu, triz-klyuch-k-tayne, skott-ayvengo, flanagan-ruiny-gorlana, aberkrombi-polkorolya]
   confirmed_by: http://bibliogid.ru/krug-chteniya/istoricheskie-romany-i-povesti/929-satklif-r-orel-devyatogo-legiona
   annotation: >-
@@ -636,7 +692,8 @@
   best_age: 16
   length: long
   main_themes: [survival, voyage]
-  tags: [protector, adventurer, journey, past_era, real_world, long_ago, gripping, moving, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_death, note_suicide, note_hunger, note_illness, note_animal_death, note_mental_illness, note_alcohol, polar, sea]
+  tags: [protector, adventurer, journey, past_era, real_world, long_ago, gripping, moving, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_death, note_suicide, note_hunger, note_illness, note_animal_death, note_mental_illness, note_alcohol, polar, sea, shipwreck, expedition]
+  first_choice_for: [polar]
   similar: [lansing-liderstvo-vo-ldakh, grann-veydzher, krakauer-v-razrezhennom-vozdukhe, sanin-semdesyat-dva-gradusa, kaverin-dva-kapitana, kuvaev-territoriya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -657,7 +714,8 @@
   best_age: 16
   length: medium
   main_themes: [space, big_questions]
-  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, aliens, blind_deaf]
+  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, aliens, blind_deaf, immortality]
+  first_choice_for: [aliens]
   similar: [saymak-zapovednik-goblinov, bredberi-marsianskie-khroniki, klark-gorod-i-zvyozdy, bulychyov-polovina-zhizni, strugatskie-malysh, lukyanenko-chernovik, khaynlayn-dver-v-leto]
   confirmed_by: https://fantlab.ru/work6909
   annotation: >-
@@ -681,7 +739,7 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, among_friends, future_science, magic_nearby, set_in_future, funny, warm, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, aliens, fae, ghosts, dragons]
+  tags: [thinker, investigation, among_friends, future_science, magic_nearby, set_in_future, funny, warm, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, aliens, fae, ghosts, doubles]
   similar: [strugatskie-ponedelnik, saymak-peresadochnaya-stantsiya, adams-avtostopom-po-galaktike, shekli-bilet-na-planetu-tranay, khaynlayn-dver-v-leto, pratchett-mor-uchenik-smerti]
   confirmed_by: https://ruslania.com/en/books/1665867-zapovednik-goblinov
   annotation: >-
@@ -706,7 +764,8 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures]
-  tags: [protector, among_friends, hard_times, magic_world, timeless, gripping, ends_bittersweet, easy, creature_lead, no_romance, teen_favourite, note_violence, note_death, note_child_death, note_animal_death, note_abduction, note_neglect, note_corporal_punishment, note_war, dragons, team_of_friends, epic_fantasy]
+  tags: [protector, among_friends, hard_times, magic_world, timeless, gripping, ends_bittersweet, easy, creature_lead, no_romance, teen_favourite, note_violence, note_death, note_child_death, note_animal_death, note_abduction, note_neglect, note_corporal_punishment, note_war, dragons, team_of_friends, epic_fantasy, chosen_one]
+  first_choice_for: [magic_creatures, dragons, chosen_one]
   similar: [hanter-stan-dikim, kouell-kak-priruchit-drakona, stedman-skandar, epplgeyt-poslednyaya-iz-roda, brandis-prevrashchenie-karaga, paolini-eragon]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -719,6 +778,8 @@
       Семь драконьих племён, у каждого своё оружие: огонь, лёд, яд. Люди тут вроде мелкой дичи, а главные герои — пятеро драконят в бегах.
     deadly_game: >-
       Пленников королевы держат на каменных столбах над ареной. Вниз спускают только драться насмерть.
+    quest: >-
+      Пятеро драконят впервые выбираются из пещеры в огромный воюющий мир, где за ними охотятся все.
 
 - id: sazerlend-zverinets
   title: "Зверинец"
@@ -732,7 +793,8 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures]
-  tags: [quiet_observer, new_school_moving, animals_nature, investigation, magic_nearby, set_today, funny, warm, gripping, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, sure_hit, note_animal_death, vets_zoos, small_town, dragons]
+  tags: [quiet_observer, new_school_moving, animals_nature, investigation, magic_nearby, set_today, funny, warm, gripping, ends_bittersweet, easy, boy_lead, girl_lead, no_romance, sure_hit, note_animal_death, vets_zoos, small_town, dragons, unicorns, magic_companion]
+  first_choice_for: [magic_creatures, unicorns]
   similar: [randell-neveroyatnye-sozdaniya, blek-spaydervik, brandis-prevrashchenie-karaga, stedman-skandar, alston-amari-i-bratstvo-nochi, sazerlend-prorochestvo-o-drakonyatah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -740,6 +802,8 @@
   hooks:
     magic_creatures: >-
       Единороги заносчивы, феникс закатывает истерики, а по городу разбежались шесть грифонят, и каждый ищет своё сокровище.
+    unsolved_mystery: >-
+      Из тайного зверинца разбежались детёныши грифона. Где они прячутся и кто помог им выбраться?
 
 - id: selindzher-nad-propastyu-vo-rzhi
   title: "Над пропастью во ржи"
@@ -752,7 +816,8 @@
   best_age: 16
   length: medium
   main_themes: [loneliness, growing_up]
-  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, runaway, boarding_school]
+  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, runaway, boarding_school, school_refusal]
+  first_choice_for: [growing_up]
   similar: [mitchell-luzhok-chyornogo-lebedya, noulz-separatnyy-mir, hinton-izgoi, son-mindal, grin-bumazhnye-goroda, fitsdzherald-velikiy-getsbi, gesse-pod-kolesom]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -775,7 +840,8 @@
   best_age: 17
   length: medium
   main_themes: [family_secret]
-  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, mother, satire, polar]
+  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, mother, satire, polar, parent_mental_illness, social_withdrawal, missing_person]
+  first_choice_for: [family_secret, mother]
   similar: [simsion-proekt-rozi, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, van-pelt-neobychayno-umnye-sozdaniya, moyes-odin-plyus-odin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -783,6 +849,8 @@
   retellings:
     vocation: >-
       Человек, созданный придумывать и строить, без своего дела становится стихийным бедствием для всей округи.
+    anxiety: >-
+      Бернадетт так избегает людей, что даже мелкие дела поручает помощнице с другого конца света.
   hooks:
     family_secret: >-
       Что за история двадцать лет назад заставила маму бросить работу? У Би есть толстая папка чужих писем и билет на край света.
@@ -799,6 +867,7 @@
   length: long
   main_themes: [vocation, first_love]
   tags: [rebel, outsider, past_era, new_school_moving, real_world, long_ago, inspiring, moving, ends_well, demanding, girl_lead, much_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_war, note_discrimination, note_sexual_violence, note_abduction, note_animal_death, warrior_girl, girls_rights, russian_history, slavic_folklore]
+  first_choice_for: [warrior_girl]
   similar: [semyonova-volkodav, bogatyreva-kadyn, arden-medved-i-solovey, pasternak-zoloto-khravna, gromyko-vernye-vragi, aberkrombi-polkorolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -822,7 +891,8 @@
   best_age: 16
   length: long
   main_themes: [quest]
-  tags: [protector, outsider, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_child_death, note_sexual_violence, note_persecution, note_abduction, note_illness, note_animal_cruelty, slavic_folklore, epic_fantasy, combat_sports]
+  tags: [protector, outsider, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_child_death, note_sexual_violence, note_persecution, note_abduction, note_illness, note_animal_cruelty, slavic_folklore, epic_fantasy, combat_sports, revenge]
+  first_choice_for: [quest, epic_fantasy, revenge]
   similar: [semyonova-valkiriya, pekhov-strazh, aberkrombi-polkorolya, dyachenko-shram, gromyko-vernye-vragi, perumov-elfiyskiy-klinok, loginov-mnogorukiy-bog-dalayna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -845,6 +915,7 @@
   length: short
   main_themes: [big_questions, friendship]
   tags: [dreamer, journey, magic_nearby, timeless, thoughtful, moving, warm, ends_bittersweet, easy, boy_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, philosophy, aviation]
+  first_choice_for: [big_questions, philosophy]
   similar: [bakh-chayka-dzhonatan-livingston, dikamillo-krolik-edvard, ende-momo, khvan-kurochka-kotoraya-mechtala-letat, murleva-reka-tekushchaya-vspyat, shmitt-oskar-i-rozovaya-dama, koelo-alkhimik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -868,6 +939,7 @@
   length: medium
   main_themes: [real_work, big_questions]
   tags: [dreamer, adventurer, big_passion, journey, real_world, last_century, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, true_story, note_death, note_persecution, note_war, note_hunger, note_suicide_mention, aviation, philosophy, mountains, global_south]
+  first_choice_for: [aviation]
   similar: [kheminguey-starik-i-more, kuvaev-territoriya, bakh-chayka-dzhonatan-livingston, kurilov-odin-v-okeane, sent-ekzyuperi-malenkiy-prints, frankl-skazat-zhizni-da]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -881,6 +953,9 @@
       Лётчику в снегах Анд хочется одного — лечь и уснуть. Но жена и товарищи верят, что он идёт, и он идёт.
     vocation: >-
       Перед первым рейсом лётчик едет в автобусе с чиновниками, в которых давно уснули музыканты и астрономы. Своё дело — то, которое будит тебя и связывает с другими.
+  hooks:
+    voyage: >-
+      Почтовые рейсы над Сахарой и Андами во времена, когда мотор мог отказать в любую минуту.
 
 - id: sepulveda-starik-kotoryy-chital
   title: "Старик, который читал любовные романы"
@@ -892,7 +967,8 @@
   best_age: 16
   length: short
   main_themes: [survival]
-  tags: [quiet_observer, animals_nature, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_alcohol, note_sexual_content, global_south, wild_animals, ecology, books_writing, wilderness]
+  tags: [quiet_observer, animals_nature, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_alcohol, note_sexual_content, global_south, wild_animals, ecology, books_writing, wilderness, jungle]
+  first_choice_for: [global_south, jungle]
   similar: [kheminguey-starik-i-more, arsenev-dersu-uzala, fedoseev-zloy-dukh-yambuya, steynbek-zhemchuzhina, martel-zhizn-pi, garsia-markes-sto-let-odinochestva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -911,7 +987,8 @@
   best_age: 12
   length: short
   main_themes: [animal_heroes]
-  tags: [outsider, dreamer, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_animal_cruelty, note_hunger, dogs, cats]
+  tags: [outsider, dreamer, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_animal_cruelty, note_hunger, dogs, cats, stray_animals]
+  first_choice_for: [stray_animals]
   similar: [troepolskiy-belyy-bim, pennak-sobaka-pyos, koval-nedopesok, kazakov-arktur-gonchiy-pes, khvan-kurochka-kotoraya-mechtala-letat, kemeron-put-domoy]
   confirmed_by: https://sergijenko.de/stati-i-retsenzii/30-mariya-poryadina-konstantin-sergienko-do-svidanya-ovrag
   annotation: >-
@@ -955,7 +1032,8 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, global_south, mobility, dogs, father, monsters]
+  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, global_south, mobility, dogs, father, monsters, chosen_one, demigods]
+  first_choice_for: [demigods]
   similar: [riordan-pohititel-molniy, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, blek-zheleznoe-ispytanie, zhvalevskiy-gimnaziya-13, stedman-skandar]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -966,6 +1044,8 @@
   hooks:
     myths: >-
       Греческих богов знают все, а у майя есть повелитель смерти по прозвищу Вонючий и отдельная богиня шоколада.
+    great_evil: >-
+      По пророчеству именно Зейн выпустит на волю бога смерти майя. Кому же потом с ним сражаться?
 
 - id: seton-tompson-malenkie-dikari
   title: "Маленькие дикари"
@@ -999,7 +1079,8 @@
   best_age: 16
   length: long
   main_themes: [family_secret, unsolved_mystery]
-  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, twins, books_writing, balls_manors, sibling_loss]
+  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, twins, books_writing, balls_manors, sibling_loss, gothic, literary_puzzle]
+  first_choice_for: [twins, gothic]
   similar: [dyumorye-rebekka, safon-ten-vetra, morton-dom-u-ozera, bronte-dzheyn-eyr, kollinz-zhenshchina-v-belom, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1021,7 +1102,8 @@
   best_age: 14
   length: medium
   main_themes: [sport, rivalry]
-  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, father, fame, failure]
+  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, father, fame, failure, language_barrier, athlete_memoir]
+  first_choice_for: [sport, rivalry, athlete_memoir]
   similar: [baylz-smelost-vzletet, ibragimovich-ya-zlatan, uotson-sila-mechty, belov-dvizhenie-vverkh, fetisov-overtaym, nayt-prodavets-obuvi]
   confirmed_by: http://m.sport-express.ru/tennis/wta/reviews/neuderzhimaya-vyhodit-v-svet-sharapova-predstavila-avtobiografiyu-1308051/
   annotation: >-
@@ -1046,7 +1128,8 @@
   best_age: 14
   length: long
   main_themes: [deadly_game]
-  tags: [thinker, protector, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_suicide, note_violence, note_frightening, inventions, gifted]
+  tags: [thinker, protector, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_suicide, note_violence, note_frightening, inventions, gifted, trials_tournament]
+  first_choice_for: [deadly_game, trials_tournament]
   similar: [kollinz-golodnye-igry, rot-divergent, lyu-legenda, deshner-begushchiy-v-labirinte, terri-styortaya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1069,7 +1152,8 @@
   best_age: 15
   length: long
   main_themes: [sport, prejudice]
-  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, combat_sports, holocaust, drawing, father]
+  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, combat_sports, holocaust, drawing, father, ethnic_roots, ethnic_hostility, coach, making_comics]
+  first_choice_for: [prejudice, ethnic_hostility, sport, combat_sports, coach]
   similar: [zusak-knizhnyy-vor, boyn-malchik-na-vershine-gory, dronfild-malchik-kotoryy-poshel-v-osventsim, beyrten-begi-i-zhivi, dorr-ves-nevidimyy-nam-svet, terlau-zima-vo-vremya-voyny]
   confirmed_by: library-lists
   annotation: >-
@@ -1083,6 +1167,10 @@
       В боксе правила одни на двоих, а в стране их переписали против таких, как Карл. В нечестном бою победой становится уберечь тех, кто рядом.
     fear_courage: >-
       Ринг учит Карла держать удар и думать, когда страшно. А самую большую смелость он неожиданно находит в отце, человеке совсем не спортивном.
+    bullying: >-
+      Одноклассники избивают Карла за еврейскую кровь, о которой он сам почти не думал.
+    art_music: >-
+      Между тренировками Карл рисует комиксы, в которых слабому есть чем ответить.
 
 - id: shcherba-chasodei-chasovoy-klyuch
   title: "Часодеи. Часовой ключ"
@@ -1097,7 +1185,8 @@
   best_age: 12
   length: long
   main_themes: [other_world, family_secret]
-  tags: [outsider, rebel, new_school_moving, family_home, magic_world, magic_nearby, set_today, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_domestic_abuse, note_bullying, note_neglect, note_abduction, fae, father, camp, skating_gymnastics]
+  tags: [outsider, rebel, new_school_moving, family_home, magic_world, magic_nearby, set_today, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_domestic_abuse, note_bullying, note_neglect, note_abduction, fae, father, camp, parallel_worlds, magic_system]
+  first_choice_for: [other_world, magic_system]
   similar: [gagloev-zertsaliya-illyuzion, messendzher-lunnyy-zhavoronok, sobol-dariteli-dar-ognya, taunsend-ispytaniya-morrigan-krou, emets-tanya-grotter-magicheskiy-kontrabas, kozinaki-avdyukhina-yarilina-rukopis, gir-rubinovaya-kniga, rouling-filosofskiy-kamen]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1110,6 +1199,10 @@
       Часовая стрела вместо волшебной палочки, крылья за спиной и целая планета, где колдуют временем. Василису там не ждали — тем интереснее.
     family_secret: >-
       Кто её мать? За что её ненавидит родной отец? О Василисе все вокруг знают больше, чем она сама.
+    time_travel: >-
+      Здесь колдуют самим временем: его можно остановить, отмотать назад, а у врага — отнять.
+    special_gift: >-
+      Девочку, которую в отцовском доме считают бездарной, ждёт проверка на часовой дар, и результат обрадует не всех.
 
 - id: shcherbakova-vam-i-ne-snilos
   title: "Вам и не снилось"
@@ -1122,7 +1215,8 @@
   best_age: 15
   length: short
   main_themes: [first_love, parents_conflict]
-  tags: [dreamer, rebel, school_life, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, girl_lead, much_romance, sure_hit, note_child_death, note_illness, note_sexual_content, overprotection, mother, soviet_life, lies]
+  tags: [dreamer, rebel, school_life, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, girl_lead, much_romance, sure_hit, note_child_death, note_illness, note_sexual_content, overprotection, mother, soviet_life, lies, forbidden_love, school_romance]
+  first_choice_for: [overprotection, forbidden_love]
   similar: [kryukova-kostya-nika, rubina-kogda-zhe-poydet-sneg, mikhasenko-milyy-ep, sholokhova-nizhe-bezdny-vyshe-oblakov, polonskiy-dozhivem-do-ponedelnika, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1188,7 +1282,8 @@
   best_age: 16
   length: medium
   main_themes: [guilt_conscience, loneliness]
-  tags: [thinker, outsider, past_era, future_science, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, man_lead, creature_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_frightening, note_illness, monsters, biology]
+  tags: [thinker, outsider, past_era, future_science, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, man_lead, creature_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_frightening, note_illness, monsters, biology, gothic, human_experiments]
+  first_choice_for: [monsters, gothic, human_experiments]
   similar: [stivenson-dzhekil-i-khayd, stoker-drakula, uayld-portret-doriana-greya, leru-prizrak-opery, kiz-tsvety-dlya-eldzhernona, uells-chelovek-nevidimka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1200,9 +1295,13 @@
       Существо месяцами смотрит в щёлку на чужую семью и по ночам носит ей дрова. Всё, чего оно просит у мира, — один собеседник.
     appearance: >-
       По-доброму с созданием говорит только слепой старик. Остальные видят лицо — и дальше уже не слушают.
+    big_questions: >-
+      Рождаются ли чудовищами и что создатель должен тому, кого создал?
   hooks:
     robots: >-
       Искусственный человек выучился читать, нашёл записи своего создателя и идёт задать ему несколько вопросов.
+    science: >-
+      Опыт удался блестяще. О том, что делать наутро, учёный не подумал.
 
 - id: shen-tsirk-urodov
   title: "Цирк уродов"
@@ -1216,7 +1315,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [adventurer, among_friends, uncanny_world, set_today, scary, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_frightening, note_violence, note_animal_death, note_illness, vampires, monsters, theatre_film]
+  tags: [adventurer, among_friends, uncanny_world, set_today, scary, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_frightening, note_violence, note_animal_death, note_illness, vampires, monsters, theatre_film, sinister_circus, circus]
+  first_choice_for: [vampires, sinister_circus, circus]
   similar: [dileyni-uchenik-vedmaka, lendi-syshchik-skelet, stayn-dobro-pozhalovat-v-myortvyy-dom, kouton-serebryanye-glaza, geyman-istoriya-s-kladbishchem, riggz-dom-strannyh-detey, grey-govoryashchiy-s-voronami]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -1239,6 +1339,7 @@
   length: long
   main_themes: [family_warmth]
   tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_alcohol, note_suicide_mention, note_child_death, faith, father, parent_loss, russian_history, winter_holidays, cooking]
+  first_choice_for: [faith]
   similar: [tolstoy-an-detstvo-nikity, aksakov-detskie-gody-bagrova-vnuka, chudakov-lozhitsya-mgla, bredberi-vino-iz-oduvanchikov, abgaryan-lyudi-kotorye-vsegda-so-mnoy]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
@@ -1262,7 +1363,8 @@
   best_age: 13
   length: long
   main_themes: [teachers, comic_trouble]
-  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, books_writing, theatre_film, running_swimming, father, parent_expectations]
+  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, books_writing, theatre_film, running_swimming, father, parent_expectations, supportive_adult, parental_neglect, school_comedy]
+  first_choice_for: [teachers, parents_conflict, parent_expectations, supportive_adult, theatre_film, school_comedy]
   similar: [shmidt-poka-normalno, korman-restart, draanen-privet-dzhuli, sashar-yamy, fayn-muchnye-mladentsy, sted-kogda-my-vstretimsya, dashevskaya-ya-ne-tormoz]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
   annotation: >-
@@ -1272,6 +1374,12 @@
       Холлинг точно знает: учительница его ненавидит, иначе зачем бы ей Шекспир? Странно только, что в важные дни рядом оказывается именно она.
     parents_conflict: >-
       Отец давно расчертил жизнь Холлинга, как очередной проект, а в важные дни не приезжает. Поддержка всё же находится: строгая учительница и сестра видят в нём отдельного человека.
+    siblings: >-
+      Со старшей сестрой Холлинг только препирается, пока ей не понадобится настоящая помощь.
+    growing_up: >-
+      За один учебный год Холлинг начинает понимать, что решать, кем ему быть, придётся самому.
+    art_music: >-
+      Шекспир начинался как наказание, а обернулся ролью в настоящем спектакле.
   hooks:
     comic_trouble: >-
       Две беглые крысы в потолке, пирожные в меловой пыли и жёлтые колготки с перьями на самом неудачном месте. И это только первое полугодие.
@@ -1286,7 +1394,8 @@
   best_age: 12
   length: medium
   main_themes: [divorce, grief]
-  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, father, sibling_loss, dogs]
+  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, father, sibling_loss, dogs, supportive_adult, absent_father, parent_affair]
+  first_choice_for: [divorce, sibling_loss, absent_father]
   similar: [gemaynhart-koyot-sanrayz, shmidt-bitvy-po-sredam, uilyamson-malchik-houp, kyoyper-otel-bolshaya-l, sted-shpion-i-lzhets, aleksander-krossover]
   confirmed_by: library-lists
   annotation: >-
@@ -1296,6 +1405,8 @@
       Отцовское решение Картеру не отменить, и не он тому причиной. Зато можно самому стать человеком, который приходит, когда его ждут.
     grief: >-
       Картер носит в кармане зелёный стеклянный шарик и никому не объясняет почему. Дворецкий замечает всё — и ждёт, пока слова найдутся.
+    siblings: >-
+      У Картера три младшие сестры, и дворецкий считает, что сходить на их балет — дело чести.
   hooks:
     sport: >-
       Крикет: правил не понимает никто, играть положено в белом, и скоро им заболеет вся американская школа.
@@ -1310,7 +1421,8 @@
   best_age: 14
   length: short
   main_themes: [orphan_adoption]
-  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, father, village]
+  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, father, village, teen_parenthood]
+  first_choice_for: [foster_family, teen_parenthood]
   similar: [shmidt-poka-normalno, ness-golos-monstra, hinton-izgoi, pitcher-moya-sestra, son-mindal, khanipaev-tipa-ya, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://beta.livelib.ru/review/5607493-obretaya-yupiter-geri-shmidt
   annotation: >-
@@ -1331,7 +1443,8 @@
   best_age: 14
   length: long
   main_themes: [unsafe_home, art_music]
-  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drawing, drinking_parent, father, learning_difficulty]
+  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drawing, drinking_parent, father, learning_difficulty, unfair_teacher, supportive_adult, false_accusation, abusive_parent, brothers, moving_house, feeling_stupid, first_job, birds]
+  first_choice_for: [new_kid, unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing]
   similar: [shmidt-bitvy-po-sredam, svingen-ballada-o-slomannom-nose, hinton-izgoi, zusak-podpesok, pitcher-moya-sestra, khanipaev-tipa-ya]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
   annotation: >-
@@ -1345,6 +1458,8 @@
       Тупой город, тупой дом, и все уже судят о тебе по брату. Дуг обживает Мэрисвилл по одному человеку за субботу.
     teachers: >-
       Учительница замечает то, что Дуг прячет от всех, — он почти не умеет читать, — и помогает так, чтобы ему не пришлось краснеть.
+    siblings: >-
+      Один брат Дуга слывёт вором, другой возвращается с войны тяжело раненным, и обоих он узнаёт заново.
 
 - id: shmitt-oskar-i-rozovaya-dama
   title: "Оскар и Розовая Дама"
@@ -1356,7 +1471,8 @@
   best_age: 15
   length: short
   main_themes: [illness_disability, big_questions]
-  tags: [thinker, joker, real_world, set_today, moving, thoughtful, warm, ends_tragically, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_child_death, cancer, faith, medicine, philosophy]
+  tags: [thinker, joker, real_world, set_today, moving, thoughtful, warm, ends_tragically, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_child_death, cancer, faith, medicine, philosophy, elderly_friend, hospital_stay, death_anxiety]
+  first_choice_for: [cancer, hospital_stay, big_questions, faith]
   similar: [ness-golos-monstra, gorder-apelsinovaya-devushka, kavamura-esli-vse-koshki-v-mire-ischeznut, sent-ekzyuperi-malenkiy-prints, grin-vinovaty-zvezdy, bakman-babushka-velela-klanyatsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1379,7 +1495,8 @@
   best_age: 16
   length: medium
   main_themes: [peer_pressure, first_love]
-  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, note_alcohol, public_shame]
+  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, note_alcohol, public_shame, class_boycott, bullying_witness, school_romance]
+  first_choice_for: [class_boycott, bullying_witness]
   similar: [dzheyn-tvoyo-serdtse-budet-razbito, shcherbakova-vam-i-ne-snilos, oliver-prezhde-chem-ya-upadu, verkin-drug-aprel, braun-spisok-nenavisti, anderson-govori]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1412,6 +1529,8 @@
       Граница, вокзалы, комитеты, пропавшие подушки: взрослые плачут всю дорогу до Америки, а Мотлу в жизни не было так интересно.
     poverty: >-
       Из дома уносят вещь за вещью, но любопытства и страсти к рисованию у Мотла не отнять. Его весёлость не отменяет беды, зато помогает всей семье её нести.
+    family_warmth: >-
+      Мама плачет, брат затевает одно дело за другим, но даже за океан эта семья едет вся вместе.
   hooks:
     comic_trouble: >-
       В квас попадает мыльная вода, чернила некуда вылить, от порошка чихает вся улица. Зато следующий способ разбогатеть уж точно верный.
@@ -1427,7 +1546,7 @@
   best_age: 15
   length: short
   main_themes: [prejudice]
-  tags: [rebel, outsider, past_era, real_world, long_ago, funny, thoughtful, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, play, classic, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, girls_rights, satire]
+  tags: [rebel, outsider, past_era, real_world, long_ago, funny, thoughtful, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, play, classic, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, girls_rights, satire, languages]
   similar: [vudkhaus-familnaya-chest-vusterov, uebster-dlinnonogiy-dyadyushka, ostin-emma, ibsen-kukolnyy-dom, rostan-sirano-de-berzherak, kheyer-velikolepnaya-sofi, gorin-tot-samyy-myunkhgauzen]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1450,15 +1569,21 @@
   length: medium
   main_themes: [animal_heroes]
   tags: [joker, thinker, school_life, investigation, magic_nearby, set_today, funny, warm, ends_well, easy, creature_lead, girl_lead, no_romance, teen_favourite, note_bullying, cats, young_detectives]
+  first_choice_for: [animal_heroes, cats]
   similar: [starobinets-zverskiy-detektiv, heyg-byt-kotom, brandis-prevrashchenie-karaga, hanter-stan-dikim, tornton-otel-posledniy-shans, gelliko-dzhenni]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Породистый кот Уинстон живёт у гамбургского профессора и не видит причин покидать диван. Но в квартире поселяется новая экономка с двенадцатилетней дочкой Кирой, и во время грозы кот и девочка меняются телами. Теперь Уинстону надо ходить на двух ногах в гимназию и разбираться, как дружат и враждуют семиклассницы. А ещё маму Киры подозревают в преступлении, которого она не совершала, и вывести на чистую воду настоящего жулика, кроме них, некому.
+  retellings:
+    animal_friend: >-
+      Уинстон терпеть не мог детей, пока не побывал в шкуре одной девочки.
   hooks:
     animal_heroes: >-
       Кот с манерами лорда просыпается школьницей. Хуже всего, что умываться теперь положено водой.
     whodunit: >-
       У преступника нет шансов: за ним следят девочка с кошачьим умом и кот, который умеет читать.
+    comic_trouble: >-
+      Кот и школьница поменялись телами, и на уроки теперь идти коту.
 
 - id: shreyer-krov-pot-i-pikseli
   title: "Кровь, пот и пиксели"
@@ -1471,7 +1596,8 @@
   best_age: 15
   length: medium
   main_themes: [games, real_work]
-  tags: [dreamer, big_passion, real_world, set_today, gripping, thoughtful, ends_well, moderate, no_romance, sure_hit, true_story, short_stories, note_none, hackers, business, failure]
+  tags: [dreamer, big_passion, real_world, set_today, gripping, thoughtful, ends_well, moderate, no_romance, sure_hit, true_story, short_stories, note_none, hackers, business, failure, game_development]
+  first_choice_for: [games, real_work, hackers, game_development]
   similar: [meyer-zhizn-v-mire-kompyuternykh-igr, shreyer-nazhmi-reset, nayt-prodavets-obuvi, oba-bakuman, mitnik-prizrak-v-seti, klayn-pervomu-igroku-prigotovitsya]
   confirmed_by: http://www.knigoobzor.ru/nazhmi-reset-igri
   annotation: >-
@@ -1494,7 +1620,8 @@
   best_age: 16
   length: medium
   main_themes: [games, real_work]
-  tags: [big_passion, real_world, set_today, thoughtful, ends_bittersweet, moderate, no_romance, niche, true_story, hackers, business, failure]
+  tags: [big_passion, real_world, set_today, thoughtful, ends_bittersweet, moderate, no_romance, niche, true_story, hackers, business, failure, game_development]
+  first_choice_for: [game_development]
   similar: [shreyer-krov-pot-i-pikseli, meyer-zhizn-v-mire-kompyuternykh-igr, nayt-prodavets-obuvi, mitnik-prizrak-v-seti]
   confirmed_by: http://www.knigoobzor.ru/nazhmi-reset-igri
   annotation: >-
@@ -1517,7 +1644,8 @@
   best_age: 11
   length: medium
   main_themes: [whodunit, friendship]
-  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, young_detectives, learning_difficulty, gifted]
+  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, young_detectives, learning_difficulty, gifted, first_friend, feeling_stupid, intellectual_disability, kidnapping]
+  first_choice_for: [learning_difficulty, feeling_stupid, intellectual_disability, kidnapping]
   similar: [tompson-malchik-zolotaya-rybka, kestner-emil-i-syshchiki, sted-shpion-i-lzhets, lindgren-kalle-blumkvist, terneydzh-trizhdy-vezuchaya, parr-vafelnoe-serdtse]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -1527,6 +1655,10 @@
       Один боится свернуть за угол, другой вообще не снимает шлема. Но когда друг пропадает, Рико едет один через весь город.
     illness_disability: >-
       Мысли у Рико ходят своей дорогой и потому натыкаются на то, мимо чего пробежали сообразительные. Ему нужно больше времени, и он не стыдится переспрашивать.
+    being_different: >-
+      Рико думает медленно, его новый друг слишком быстро, и странными считают обоих.
+    fear_courage: >-
+      Ради друга Рико один отправляется через город, хотя боится свернуть даже за угол.
   hooks:
     whodunit: >-
       Похитителя детей ищет весь Берлин, а на след выходит мальчик, который способен заблудиться на соседней улице.
@@ -1566,6 +1698,7 @@
   length: short
   main_themes: [peer_pressure]
   tags: [rebel, thinker, school_life, real_world, last_century, gripping, thoughtful, ends_bittersweet, easy, girl_lead, man_lead, some_romance, sure_hit, note_bullying, note_persecution, note_discrimination, mind, holocaust]
+  first_choice_for: [peer_pressure]
   similar: [golding-povelitel-mukh, boyn-malchik-na-vershine-gory, poznanski-ereb, oruell-skotnyy-dvor, vasilev-zavtra-byla-voyna, louri-dayushchiy, bredberi-451-gradus-po-farengeytu]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -1590,7 +1723,8 @@
   best_age: 15
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_violence, note_neglect, note_suicide, note_sexual_violence, note_abduction, note_frightening, note_persecution, note_illness, runaway, medicine, faith]
+  tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_violence, note_neglect, note_suicide, note_sexual_violence, note_abduction, note_frightening, note_persecution, note_illness, runaway, faith]
+  first_choice_for: [against_the_system]
   similar: [braken-tyomnye-otrazheniya, ness-postup-haosa, kollinz-golodnye-igry, terri-styortaya, deshner-begushchiy-v-labirinte, lyu-legenda, isiguro-ne-otpuskay-menya]
   confirmed_by: http://www.livelib.ru/review/1696117-razobrannye-nil-shusterman
   annotation: >-
@@ -1611,7 +1745,8 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability]
-  tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, mind, drawing, sea, medicine]
+  tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, mind, drawing, sea, medicine, psychotherapy, psychosis]
+  first_choice_for: [psychosis]
   similar: [zappia-ya-tebya-vydumala, grin-cherepahi, ness-golos-monstra, heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://beta.livelib.ru/review/5310424-bezdna-chellendzhera-nil-shusterman
   annotation: >-
@@ -1631,6 +1766,7 @@
   length: long
   main_themes: [apocalypse, survival]
   tags: [protector, on_their_own, journey, hard_times, real_world, set_today, gripping, dark, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_hunger, note_suicide_mention, note_illness, disaster, ecology, road_trip]
+  first_choice_for: [apocalypse, disaster]
   similar: [yansi-pyataya-volna, pauzevang-oblako, uindem-den-triffidov, uoker-vek-chudes, vagner-vongozero, bachigalupi-razrushitel-korabley]
   confirmed_by: https://fantlab.ru./work1137803
   annotation: >-
@@ -1640,6 +1776,8 @@
       Ни зомби, ни метеорита, просто сухой кран. Читать эту книгу без стакана воды под рукой невозможно.
     survival: >-
       Пятеро подростков, одна машина и считаные глотки на всех. Организм даёт им около трёх дней.
+    thriller: >-
+      Несколько дней без воды — и за бутылку в твоём рюкзаке на тебя готовы броситься вчерашние соседи.
 
 - id: shusterman-zhnets
   title: "Жнец"
@@ -1653,7 +1791,8 @@
   best_age: 16
   length: long
   main_themes: [big_questions, deadly_game]
-  tags: [rebel, thinker, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_bullying, philosophy]
+  tags: [rebel, thinker, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_bullying, philosophy, immortality, death_character]
+  first_choice_for: [immortality, death_character]
   similar: [kollinz-golodnye-igry, braun-aloe-vosstanie, shvab-eta-svirepaya-pesnya, ness-postup-haosa, lyu-legenda, khaksli-o-divnyy-novyy-mir, louri-dayushchiy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1666,6 +1805,10 @@
       Двое учеников, одно кольцо, и каждый втайне старается проиграть.
     robots: >-
       Всемогущий искусственный разум здесь добр и честен. Единственное, во что он поклялся не вмешиваться, — дела жнецов.
+    intrigue: >-
+      Жнецам не указ никакой закон, кроме собственного, и на их собраниях идёт тихая война за власть.
+    temptation: >-
+      Тебе дают право решать, кто умрёт, и учат этим наслаждаться. Долго ли ты продержишься?
 
 - id: shvab-arhiv
   title: "Архив"
@@ -1678,7 +1821,8 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery, grief]
-  tags: [protector, outsider, new_school_moving, investigation, uncanny_world, set_today, dark, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_suicide, note_frightening, afterlife, ghosts, sibling_loss, grandparents]
+  tags: [protector, outsider, new_school_moving, investigation, uncanny_world, set_today, dark, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_suicide, note_frightening, afterlife, ghosts, sibling_loss, grandparents, monster_hunters]
+  first_choice_for: [sibling_loss, afterlife]
   similar: [shvab-eta-svirepaya-pesnya, straud-krichashchaya-lestnitsa, bleyk-anna-v-krovavo-alom, riggz-dom-strannyh-detey, gir-zilber, rodzherson-magiya-shipov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1689,6 +1833,8 @@
   hooks:
     unsolved_mystery: >-
       Библиотека, где вместо книг мёртвые, и кто-то из библиотекарей вырывает страницы.
+    special_gift: >-
+      Стоит Маккензи снять кольцо, и стены показывают ей всё, что помнят. Родителям об этом знать нельзя.
 
 - id: shvab-eta-svirepaya-pesnya
   title: "Эта свирепая песня"
@@ -1701,7 +1847,8 @@
   best_age: 15
   length: medium
   main_themes: [thriller]
-  tags: [outsider, rebel, school_life, hard_times, uncanny_world, set_in_future, dark, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_suicide_mention, note_alcohol, note_child_death, monsters, music, mafia, father]
+  tags: [outsider, rebel, school_life, hard_times, uncanny_world, set_in_future, dark, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_suicide_mention, note_alcohol, note_child_death, monsters, music, mafia, father, urban_fantasy, dark_fantasy]
+  first_choice_for: [monsters]
   similar: [shvab-arhiv, teylor-doch-dyma-i-kostey, shusterman-zhnets, bleyk-anna-v-krovavo-alom, lyu-legenda, novik-pervyy-urok-sholomanchi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1712,6 +1859,8 @@
   hooks:
     thriller: >-
       Наследница бандита и монстр со скрипкой бегут через ночной город, где у каждой тени есть зубы. И нет, они не влюбятся.
+    special_gift: >-
+      Тихий новенький носит с собой скрипку и боится на ней играть: его музыка забирает души.
 
 - id: shvab-gallant
   title: "Галлант"
@@ -1723,7 +1872,8 @@
   best_age: 14
   length: medium
   main_themes: [family_secret, real_scare]
-  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, ghosts, speech, balls_manors, orphanage, mother]
+  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, ghosts, speech, balls_manors, orphanage, mother, afterlife, haunted_house, gothic, death_character]
+  first_choice_for: [haunted_house, gothic]
   similar: [harding-pesnya-kukushki, riggz-dom-strannyh-detey, kreyg-dom-soli-i-pechali, geyman-istoriya-s-kladbishchem, safon-marina, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
@@ -1748,7 +1898,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare, special_gift]
-  tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife]
+  tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife, monster_hunters]
+  first_choice_for: [special_gift, ghosts]
   similar: [arden-tumannaya-dolina, straud-krichashchaya-lestnitsa, geyman-istoriya-s-kladbishchem, uayt-nochnye-tetradi, bitti-serafina-i-chyornyy-plashch, shvab-gallant, hiks-dnevnik-propavshey-primrouz]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1770,7 +1921,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love, vocation]
-  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor]
+  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor, gothic, women_in_science, girl_in_disguise]
+  first_choice_for: [girls_rights, medicine, women_in_science]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, ibanez-o-chyom-molchit-reka, biti-krov-i-lunnyy-svet, harding-derevo-lzhi, kreyg-dom-soli-i-pechali, shelli-frankenshteyn]
   annotation: >-
     Эдинбург, 1817 год. Семнадцатилетней Хейзел положено выйти за кузена, а она хочет стать хирургом и ходит на лекции в одежде покойного брата. Её разоблачают, но знаменитый доктор предлагает пари: пусть сдаст экзамен без занятий. Для подготовки нужны тела, и Хейзел договаривается с Джеком, который выкапывает их по ночам. Вскоре они замечают, что бедняки в городе исчезают, а у мертвецов бывают раны, которых не оставляет никакая болезнь.
@@ -1800,6 +1952,8 @@
       Отрубить три головы — полдела. Что делать с городом, который четыреста лет кланялся и уже ищет, кому бы поклониться снова?
     great_evil: >-
       Дракон страшен огнём и когтями, но правит он благодаря привычке кланяться. С ней не справится за горожан никакой рыцарь: тут каждому придётся самому.
+    big_questions: >-
+      Победить дракона — полдела: что делать с людьми, которые разучились жить без него?
 
 - id: shvarts-obyknovennoe-chudo
   title: "Обыкновенное чудо"
@@ -1810,7 +1964,7 @@
   best_age: 15
   length: short
   main_themes: [magic_love]
-  tags: [dreamer, magic_world, timeless, warm, funny, moving, ends_well, moderate, boy_lead, girl_lead, much_romance, niche, play, classic, note_illness, note_alcohol, note_suicide_mention, royal_court]
+  tags: [dreamer, magic_world, timeless, warm, funny, moving, ends_well, moderate, boy_lead, girl_lead, much_romance, niche, play, classic, note_illness, note_alcohol, note_suicide_mention, royal_court, inhuman_love]
   similar: [gorin-tot-samyy-myunkhgauzen, dyachenko-ritual, grin-alye-parusa, goldman-printsessa-nevesta, rostan-sirano-de-berzherak, bigl-posledniy-edinorog]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1834,6 +1988,7 @@
   length: long
   main_themes: [magic_creatures]
   tags: [outsider, rebel, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_animal_death, note_persecution, note_domestic_abuse, note_sexual_violence, note_abduction, note_discrimination, dragons, warrior_girl, royal_court, father]
+  first_choice_for: [magic_creatures, dragons, warrior_girl]
   similar: [tahir-ugolyok-v-peple, maas-steklyannyy-tron, hartman-serafina, ahdie-yarost-i-rassvet, adeyemi-deti-krovi-i-kostey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1843,6 +1998,8 @@
       Здешних драконов приманивают историями: они не могут устоять, а дослушав, рассказывают свои.
     magic_love: >-
       Рабу запрещено касаться принцессы под страхом смерти. Он зашивает её рану и даже не опускает глаз.
+    intrigue: >-
+      Отец обещает отменить ненавистную свадьбу за голову древнего дракона, но во дворце Аше говорят не всё.
 
 - id: simenon-trubka-megre
   title: "Трубка Мегрэ"
@@ -1854,7 +2011,7 @@
   best_age: 15
   length: short
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, last_century, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death]
+  tags: [thinker, investigation, real_world, last_century, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, great_detective, forensics]
   similar: [staut-zolotye-pauki, chesterton-nevedenie-ottsa-brauna, vayner-vizit-k-minotavru, kristi-ubiystvo-rodzhera-ekroyda, doyl-priklyucheniya-sherloka-kholmsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1874,6 +2031,7 @@
   length: medium
   main_themes: [being_different, first_love]
   tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, romantic_comedy, autism, biology, father]
+  first_choice_for: [being_different, romantic_comedy]
   similar: [hornbi-moy-malchik, sempl-kuda-ty-propala-bernadett, moyes-odin-plyus-odin, heddon-ubiystvo-sobaki, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1898,7 +2056,8 @@
   best_age: 15
   length: long
   main_themes: [science, unsolved_mystery]
-  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, niche, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war]
+  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, niche, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war, mathematics]
+  first_choice_for: [ciphers]
   similar: [litvak-komu-nuzhna-matematika, mitnik-prizrak-v-seti, orlin-matematika-s-duratskimi-risunkami, kin-ischezayushchaya-lozhka, piperski-konstruirovanie-yazykov, po-zolotoy-zhuk]
   confirmed_by: https://theoryandpractice.ru/posts/16163-biblioteka-tp-6-knig-o-kriptografii-shifrakh-i-dramakh-taynopisi
   annotation: >-
@@ -1919,7 +2078,8 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [dreamer, rebel, on_their_own, magic_nearby, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_violence, note_hunger, east_asia, runaway, disaster]
+  tags: [dreamer, rebel, on_their_own, magic_nearby, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_violence, note_hunger, east_asia, runaway, disaster, japan]
+  first_choice_for: [runaway]
   similar: [sinkay-tvoyo-imya, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, sanderson-yumi-i-ukrotitel-koshmarov, o-devushka-kotoraya-upala-v-more]
   annotation: >-
     Шестнадцатилетний Ходака сбегает с родного острова в Токио, где всё лето не прекращается дождь. Он подрабатывает в журнальчике о городских легендах и встречает Хину, которая одна растит младшего брата и умеет молитвой разгонять тучи. Ребята начинают продавать хорошую погоду для свадеб и праздников. Но беглеца ищет полиция, а Хина с каждым ясным часом становится прозрачнее. Режиссёр написал этот роман одновременно со своим фильмом.
@@ -1940,7 +2100,8 @@
   best_age: 16
   length: short
   main_themes: [loneliness, animal_friend]
-  tags: [quiet_observer, animals_nature, family_home, real_world, set_today, warm, moving, ends_well, easy, creature_lead, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_animal_death, note_mental_illness, note_sexual_violence, cats, east_asia, friend_loss, drawing]
+  tags: [quiet_observer, animals_nature, family_home, real_world, set_today, warm, moving, ends_well, easy, creature_lead, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_animal_death, note_mental_illness, note_sexual_violence, cats, east_asia, friend_loss, drawing, japan, stray_animals]
+  first_choice_for: [loneliness, cats]
   similar: [arikava-khroniki-stranstvuyushchego-kota, kavamura-esli-vse-koshki-v-mire-ischeznut, aoyama-vy-naydyote-eto-v-biblioteke, yagisava-dni-v-knizhnom-morisaki, uells-kot-po-imeni-alfi, natsukava-kot-kotoryy-lyubil-knigi]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1948,9 +2109,15 @@
   retellings:
     loneliness: >-
       Кот не понимает, из-за чего она плачет после телефонного звонка. Он просто сидит рядом, и утром ей удаётся встать.
+    low_mood: >-
+      Хозяйкам бывает не под силу даже выйти из дома, и кошки просто остаются рядом.
+    quiet_joys: >-
+      Дождь за окном, шаги хозяйки на лестнице, тёплый кот: из этого и складывается день.
   hooks:
     animal_friend: >-
       Четыре женщины уверены, что приютили кошек. Кошки знают, кто кого приютил на самом деле.
+    animal_heroes: >-
+      Кошки сами рассказывают о хозяйках, чьих бед не понимают, но чувствуют безошибочно.
 
 - id: sinkay-tvoyo-imya
   title: "Твоё имя"
@@ -1962,7 +2129,8 @@
   best_age: 14
   length: medium
   main_themes: [magic_love]
-  tags: [dreamer, protector, school_life, magic_nearby, set_today, moving, twist, gripping, ends_well, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_alcohol, east_asia, disaster]
+  tags: [dreamer, protector, school_life, magic_nearby, set_today, moving, twist, gripping, ends_well, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_alcohol, east_asia, disaster, body_swap, japan]
+  first_choice_for: [magic_love, body_swap, east_asia, japan]
   similar: [sinkay-ditya-pogody, sumino-khochu-sest-tvoyu-podzheludochnuyu, sanderson-yumi-i-ukrotitel-koshmarov, tsudzimura-odinokiy-zamok, o-devushka-kotoraya-upala-v-more, kavaguti-poka-ne-ostyl-kofe]
   confirmed_by: https://beta.livelib.ru/review/1019547-tvojo-imya-makoto-sinkaj
   annotation: >-
@@ -1984,7 +2152,8 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, self_acceptance]
-  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, sea, pirates, drinking_parent, father, parent_expectations]
+  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, sea, pirates, drinking_parent, father, parent_expectations, parent_loss, mermaids]
+  first_choice_for: [mermaids]
   similar: [nilson-piraty-ledovogo-morya, teylor-zlomandr, bernett-tainstvennyy-sad, barnhill-devochka-kotoraya-pila-lunnyy-svet, vegelius-pravda-o-salli-dzhons, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1996,6 +2165,8 @@
       Тот, кто прячется под кроватью, изводит себя упражнениями, чтобы стать нормальным сыном. А с ним всё в порядке: ему просто нужно море.
     friendship: >-
       Он кусается и обзывается, она не умеет читать. Для начала можно просто сесть на пол возле кровати и не уходить.
+    being_different: >-
+      Того, кто живёт под кроватью, зовут чудовищем, а он всего лишь не такой, каким его хотел видеть отец.
 
 - id: skhyutten-zagadka-zhizni
   title: "Загадка жизни и грязные носки Йоса Гротьеса из Дрила"
@@ -2008,6 +2179,7 @@
   length: short
   main_themes: [science]
   tags: [thinker, animals_nature, real_world, timeless, funny, thoughtful, ends_well, easy, no_romance, niche, popular_science, biology]
+  first_choice_for: [science, biology]
   similar: [ryazanskiy-mozhno-li-zabit-gvozd, brusatti-vremya-dinozavrov, manro-a-chto-esli, hoking-dzhordzh-i-tayny-vselennoy, donner-tayny-anatomii, kelli-evolyutsiya-kelpurnii]
   annotation: >-
     Голландец Ян Паул Схюттен берётся объяснить, откуда взялось всё живое, от Большого взрыва до читателя. Почему крошечная инфузория удивительнее любого робота? Как узнали возраст Земли? Что придумал Дарвин, при чём тут гены и что отвечают учёные тем, кто в эволюцию не верит? Автор всё время разговаривает с читателем, дурачится и честно предупреждает, когда ответа пока не знает никто. Главы короткие, рисунков много.
@@ -2026,6 +2198,7 @@
   length: long
   main_themes: [swashbuckling]
   tags: [protector, adventurer, past_era, real_world, long_ago, inspiring, ends_well, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_violence, note_abduction, note_discrimination, note_sexual_violence, note_suicide, note_alcohol, knights, royal_court, love_triangle]
+  first_choice_for: [knights]
   similar: [dyuma-tri-mushketyora, tolstoy-ak-knyaz-serebryanyy, drakht-pismo-korolyu, pasternak-zoloto-khravna, satkliff-oryol-devyatogo-legiona, sabatini-morskoy-yastreb, uayt-mech-v-kamne]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2047,7 +2220,8 @@
   best_age: 13
   length: long
   main_themes: [grief, orphan_adoption]
-  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, gifted, foster_family, biology]
+  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, gifted, foster_family, biology, psychotherapy]
+  first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, gifted]
   similar: [bendzhamin-doklad-o-meduzah, gemaynhart-koyot-sanrayz, palasio-chudo, dreyper-privet-davay-pogovorim, sabitova-gde-net-zimy, spinelli-stargerl]
   confirmed_by: http://zachtenie.by/books/ya-schitayu-po-7
   annotation: >-
@@ -2070,7 +2244,8 @@
   best_age: 17
   length: medium
   main_themes: [animal_heroes]
-  tags: [quiet_observer, thinker, animals_nature, on_their_own, real_world, set_today, moving, thoughtful, ends_tragically, moderate, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_violence, note_death, note_loved_one_death, note_illness, note_alcohol, note_hunger, note_suicide_mention, cats, literary_puzzle, philosophy, refugees]
+  tags: [quiet_observer, thinker, animals_nature, on_their_own, real_world, set_today, moving, thoughtful, ends_tragically, moderate, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_violence, note_death, note_loved_one_death, note_illness, note_alcohol, note_hunger, note_suicide_mention, cats, literary_puzzle, philosophy, refugees, stray_animals]
+  first_choice_for: [cats]
   similar: [arikava-khroniki-stranstvuyushchego-kota, stayn-iskusstvo-bega-pod-dozhdyom, sinkay-ona-i-eyo-kot, vodolazkin-aviator, abgaryan-s-neba-upali-tri-yabloka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2093,7 +2268,8 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, fashion, lies, girls_friendship, step_parent, gifted]
+  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, fashion, lies, girls_friendship, step_parent, gifted, friends_drifting, school_popularity, friend_reconciliation, fame]
+  first_choice_for: [self_acceptance, friend_reconciliation, comic_trouble, fashion]
   similar: [kebot-dnevniki-printsessy, sagg-devushka-online, veydzhenen-populyarnost, uilson-devchonki-i-lyubov, dzhin-tokio-dolgo-i-schastlivo, bove-korolevishny, kinsella-v-poiskah-odri]
   confirmed_by: https://eksmo.ru/amp/selections/-ID2925094
   annotation: >-
@@ -2105,6 +2281,8 @@
       Ей досталась мечта лучшей подруги. Простить это можно, а вот враньё — куда труднее.
     bullying: >-
       Гарриет надеется, что модель дразнить не станут. Но переделывать себя ради обидчицы бесполезно: помогают те, кто встаёт рядом.
+    being_different: >-
+      Гарриет отвечает на любую неловкость научным фактом, и перестать у неё не получается.
   hooks:
     comic_trouble: >-
       В трудную минуту Гарриет прячется под стол. Именно там и начинается её карьера в мире высокой моды.
@@ -2119,7 +2297,8 @@
   best_age: 16
   length: long
   main_themes: [poverty, growing_up]
-  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, books_writing, in_shadow, mother, rich_and_poor]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, books_writing, in_shadow, mother, rich_and_poor, father, young_writer]
+  first_choice_for: [poverty, drinking_parent, growing_up]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, li-ubit-peresmeshnika, saroyan-chelovecheskaya-komediya, smit-ya-zakhvatyvayu-zamok, kronin-yunye-gody, kidd-taynaya-zhizn-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2131,6 +2310,8 @@
       Фрэнси растёт, как дерево в их дворе, — из цемента, без полива, упрямо вверх. И всё яснее видит родителей, не переставая их любить.
     vocation: >-
       Учительница велит писать о красивом и сжечь рассказы об отце. Фрэнси понимает, что выдуманные красоты были враньём, а её настоящая тема — собственная улица.
+    family_warmth: >-
+      У Ноланов бывает нечего есть, зато отец поёт на лестнице, а перед сном читают вслух Шекспира.
 
 - id: smit-na-chto-pohozhe-schaste
   title: "На что похоже счастье"
@@ -2142,7 +2323,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_none, fame, theatre_film, father, romantic_comedy]
+  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_none, fame, theatre_film, father, romantic_comedy, online_stranger, summer_romance, celebrity_romance, pen_pal_romance]
+  first_choice_for: [online_stranger, celebrity_romance, pen_pal_romance]
   similar: [uest-ty-mne-nravishsya, o-xoxo-tseluyu-obnimayu, kebot-kumir-i-poklonnitsy, metson-morozhenoe-so-vkusom-leta, sagg-devushka-online, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2164,7 +2346,8 @@
   best_age: 15
   length: long
   main_themes: [first_love, growing_up]
-  tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, love_triangle, unrequited_love, books_writing, balls_manors]
+  tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, love_triangle, unrequited_love, books_writing, balls_manors, sisters, family_money_loss, young_writer, eccentric_family]
+  first_choice_for: [unrequited_love, young_writer]
   similar: [montgomeri-goluboy-zamok, uebster-dlinnonogiy-dyadyushka, ostin-chuvstvo-i-chuvstvitelnost, myuray-miss-cheriti, olkott-malenkie-zhenshchiny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2178,6 +2361,10 @@
       Над пустой кладовой можно остроумно шутить, но она всё равно толкает к отчаянным решениям. Роуз предстоит проверить, много ли счастья в шкафу, полном новых вещей.
     growing_up: >-
       Три тетради, одна другой дороже: первую начинает насмешливая девочка, сидя в кухонной раковине, последнюю заканчивает почти взрослый человек.
+    heartbreak: >-
+      Кассандра любит того, кто думает о другой, и не согласна быть для него утешением.
+    family_warmth: >-
+      В замке холодно и нечего подать к чаю, зато такой родни нет больше ни у кого.
 
 - id: sniket-skvernoe-nachalo
   title: "Скверное начало"
@@ -2192,6 +2379,7 @@
   length: medium
   main_themes: [thriller]
   tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, satire, parent_loss, inventions]
+  first_choice_for: [satire]
   similar: [styuart-taynoe-obshchestvo-benedikta, dal-matilda, krisp-tolko-ne-ayvi-poket, daggan-chto-to-ne-tak-v-gorode-ideal, teylor-zlomandr, geyman-koralina, sanderson-alkatras]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/129-lemoni-sniket-skvernoe-nachalo
   annotation: >-
@@ -2202,6 +2390,8 @@
   hooks:
     thriller: >-
       Автор честно советует отложить эту книгу: в ней пожар, холодная овсянка и опекун с глазом на щиколотке, у которого есть план. Ты ведь не послушаешься?
+    intrigue: >-
+      Опекун придумал, как заполучить наследство строго по закону, и детям надо разгадать его план до спектакля.
 
 - id: sobol-dariteli-dar-ognya
   title: "Дарители. Дар огня"
@@ -2215,7 +2405,8 @@
   best_age: 13
   length: long
   main_themes: [quest, special_gift]
-  tags: [outsider, journey, magic_world, timeless, gripping, funny, twist, ends_bittersweet, moderate, boy_lead, sure_hit, epic_fantasy, ciphers, team_of_friends, father]
+  tags: [outsider, journey, magic_world, timeless, gripping, funny, twist, ends_bittersweet, moderate, boy_lead, sure_hit, epic_fantasy, ciphers, team_of_friends, father, elemental_magic]
+  first_choice_for: [quest, special_gift, epic_fantasy]
   similar: [shcherba-chasodei-chasovoy-klyuch, kastell-tvorets-zaklinaniy, lukyanenko-nedotyopa, paolini-eragon, flanagan-ruiny-gorlana, dyachenko-klyuch-ot-korolevstva, gagloev-zertsaliya-illyuzion]
   confirmed_by: http://www.mirf.ru/book/bookreview/ekaterina-sobol-dar-ognya
   annotation: >-
@@ -2228,6 +2419,8 @@
   hooks:
     quest: >-
       Триста лет королевство ждало героя, который найдёт Сердце волшебства. Дождалось лесного дикаря, не умеющего даже здороваться.
+    great_evil: >-
+      За потерянным Сердцем волшебства идёт и бессмертный враг из старых сказок, и Генри должен успеть первым.
 
 - id: sokolov-mify-ob-evolyutsii-cheloveka
   title: "Мифы об эволюции человека"
@@ -2240,6 +2433,7 @@
   length: medium
   main_themes: [science]
   tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, biology]
+  first_choice_for: [biology]
   similar: [brusatti-vremya-dinozavrov, kin-ischezayushchaya-lozhka, khoking-kratkie-otvety, hansen-pochemu-mne-ploho, montgomeri-dusha-osminoga]
   confirmed_by: https://otr-online.ru/programmy/gamburgskii-schet/aleksandr-sokolov-proishozhdenie-22841.html
   annotation: >-
@@ -2259,6 +2453,7 @@
   length: long
   main_themes: [intrigue, comic_trouble]
   tags: [joker, protector, past_era, journey, real_world, long_ago, funny, inspiring, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_sexual_violence, global_south, satire, rich_and_poor, heist]
+  first_choice_for: [global_south]
   similar: [ilf-petrov-dvenadtsat-stulev, filatov-pro-fedota-streltsa, pratchett-derzhi-marku, genri-vozhd-krasnokozhikh, gorin-tot-samyy-myunkhgauzen]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -2283,6 +2478,7 @@
   length: short
   main_themes: [injustice_repression]
   tags: [quiet_observer, hard_times, past_era, real_world, last_century, dark, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_persecution, note_hunger, note_abduction, note_death, note_profanity, note_violence, stalin_terror]
+  first_choice_for: [stalin_terror]
   similar: [ginzburg-krutoy-marshrut, vladimov-vernyy-ruslan, frankl-skazat-zhizni-da, chukovskaya-sofya-petrovna, yakhina-zuleykha-otkryvaet-glaza]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2301,7 +2497,8 @@
   best_age: 16
   length: medium
   main_themes: [being_different, friendship]
-  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, east_asia, mind, anger, mother]
+  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, east_asia, mind, anger, mother, first_friend, korea]
+  first_choice_for: [east_asia]
   similar: [heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://beta.livelib.ru/review/3526024-mindal-son-von-phjon
   annotation: >-
@@ -2311,6 +2508,8 @@
       Юн Чжэ зовут бесчувственным, а он не может понять другого: почему люди, которые всё чувствуют, стоят и смотрят на чужую беду.
     friendship: >-
       Главного хулигана школы все или боятся, или осуждают. Юн Чжэ не умеет ни того ни другого и потому первым узнаёт, какой он.
+    illness_disability: >-
+      Мозг Юн Чжэ почти не различает чувств, и понимать людей ему приходится собственным способом.
 
 - id: sotnik-eliksir-kupruma-esa
   title: "Эликсир Купрума Эса"
@@ -2344,7 +2543,8 @@
   best_age: 15
   length: medium
   main_themes: [divorce, first_love]
-  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, father, music, cancer, parent_loss, faith]
+  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, father, music, cancer, parent_loss, faith, anger, absent_father, parent_illness, summer_romance, classical_music]
+  first_choice_for: [divorce, father, summer_romance]
   similar: [metson-leto-vtorogo-shansa, han-etim-letom, dessen-chto-takoe-navsegda, uelch-lyubov-i-morozhenoe, fitspatrik-moya-zhizn-po-sosedstvu, sparks-speshi-lyubit, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2354,6 +2554,8 @@
       Ронни наказывает отца молчанием и заодно лишает музыки себя. О том, почему родители расстались, она знает далеко не всё.
     loved_one_ill: >-
       Когда близкому становится плохо, колючая Ронни остаётся рядом и обнаруживает в себе терпение, о котором никто не подозревал.
+    parents_conflict: >-
+      Три года молчания и одно лето, чтобы Ронни заново познакомилась с собственным отцом.
   hooks:
     first_love: >-
       Знакомство начинается с опрокинутой газировки, а продолжается ночными дежурствами у гнезда морской черепахи.
@@ -2369,7 +2571,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, cancer, faith, theatre_film]
+  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, cancer, faith, theatre_film, love_and_illness, boy_in_love]
+  first_choice_for: [faith, love_and_illness]
   similar: [grin-vinovaty-zvezdy, kuk-polnochnoe-solntse, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, daveniya-belaya-kak-moloko, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2392,7 +2595,8 @@
   best_age: 17
   length: long
   main_themes: [first_love]
-  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, twist, ends_tragically, moderate, girl_lead, woman_lead, much_romance, niche, note_illness, note_death, note_loved_one_death, note_sexual_content, cancer, winter_holidays]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, twist, ends_tragically, moderate, girl_lead, woman_lead, much_romance, niche, note_illness, note_death, note_loved_one_death, note_sexual_content, cancer, winter_holidays, teen_parenthood, photography]
+  first_choice_for: [teen_parenthood, photography]
   similar: [sparks-speshi-lyubit, forman-esli-ya-ostanus, grin-vinovaty-zvezdy, metson-leto-vtorogo-shansa, moyes-odin-plyus-odin, nelson-nebo-povsyudu]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
@@ -2415,7 +2619,8 @@
   best_age: 13
   length: medium
   main_themes: [being_different, peer_pressure]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame, class_boycott, bullying_witness, home_schooling, school_popularity, false_persona, school_romance, boy_in_love]
+  first_choice_for: [peer_pressure, being_different, class_boycott, school_popularity]
   similar: [draanen-privet-dzhuli, sloun-ya-schitayu-po-7, nikolskaya-ya-uedu-zhit-v-sviter, palasio-chudo, almond-menya-zovut-mina, grin-bumazhnye-goroda]
   confirmed_by: https://www.livelib.ru/book/1002952107/reviews-zvezdnaya-devochka-dzherri-spinelli
   annotation: >-
@@ -2427,6 +2632,12 @@
       С ней счастье, без неё с тобой снова здоровается вся школа. Чьё мнение тебе дороже? Рассказчик будет вспоминать свой ответ много лет.
     first_love: >-
       Он полюбил Старгерл за непохожесть и сам же этой непохожести испугался. Вдвоём в пустыне легко; проверка начинается в школьном коридоре.
+    bullying: >-
+      Вчера школа носила Старгерл на руках, а сегодня с ней никто не разговаривает.
+    new_kid: >-
+      Старгерл приходит в школу после домашнего обучения и не знает ни одного неписаного правила.
+    self_acceptance: >-
+      Ради любимого человека Старгерл пробует стать обыкновенной. Счастливее от этого не делается никто.
 
 - id: springer-enola-holms
   title: "Энола Холмс и маркиз в мышеловке"
@@ -2440,7 +2651,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [rebel, thinker, investigation, past_era, on_their_own, real_world, long_ago, gripping, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_hunger, note_discrimination, note_death, young_detectives, ciphers, girls_rights, runaway, balls_manors, mother]
+  tags: [rebel, thinker, investigation, past_era, on_their_own, real_world, long_ago, gripping, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_hunger, note_discrimination, note_death, young_detectives, ciphers, girls_rights, runaway, balls_manors, mother, missing_person, period_mystery]
+  first_choice_for: [unsolved_mystery, young_detectives, missing_person, period_mystery]
   similar: [vudfayn-tayna-zavodnogo-vorobya, stivens-sovsem-ne-zhenskoe-ubiystvo, leyn-oblako-smerti, pulman-rubin-vo-mgle, doyl-priklyucheniya-sherloka-kholmsa, glison-mehanicheskiy-skarabey, bredli-sladost-na-korochke-piroga]
   annotation: >-
     Попробуй сбежать из дома, если искать тебя будет родной брат Шерлок Холмс. В день четырнадцатилетия Энолы её мать исчезает, оставив дочери книжечку шифров. Приехавшие братья решают затянуть сестру в корсет и сдать в пансион, но она переодевается вдовой и отправляется в Лондон. По дороге ей попадается дело о пропавшем юном маркизе, и Энола замечает то, что проглядела полиция, — чем немедленно привлекает внимание бандитов.
@@ -2450,6 +2662,8 @@
   hooks:
     unsolved_mystery: >-
       Мама исчезла, оставив книжечку шифров, юный маркиз — оставив срезанные локоны. Энола ищет обоих, а её саму ищет Шерлок Холмс.
+    whodunit: >-
+      Юный маркиз исчез, полиция ищет похитителей, а Энола замечает то, что взрослые проглядели.
 
 - id: stanishich-volk
   title: "Волк"
@@ -2461,7 +2675,8 @@
   best_age: 12
   length: medium
   main_themes: [bullying]
-  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, camp]
+  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, camp, bullying_witness]
+  first_choice_for: [bullying_witness, camp]
   similar: [sted-shpion-i-lzhets, korman-restart, khyofler-tanets-glubokovodnoy-meduzy, eriksen-ostorozhno-pitbul-terye, tor-pravda-ili-posledstviya, palasio-chudo]
   confirmed_by: https://polit.ru/articles/medlennoe-chtenie/stanishich/
   annotation: >-
@@ -2471,6 +2686,10 @@
       С Йоргом всё в порядке: другим его назначили те, кому нужна мишень. Вопросы тут ко всем остальным, включая вожатых, которые так удачно смотрят мимо.
     fear_courage: >-
       Заступиться страшно, потому что следующим можешь стать ты. Но от молчания волк по ночам не уходит, и рассказчик пробует для начала хотя бы остаться рядом с Йоргом.
+    guilt_conscience: >-
+      Сосед Йорга никого не обижал, он только стоял рядом и молчал. Почему же ему так скверно?
+    being_different: >-
+      Йорг ничего плохого не сделал: чужим его назначили остальные, и на его месте мог быть любой.
 
 - id: stanyukovich-istoriya-odnoy-zhizni
   title: "История одной жизни"
@@ -2504,7 +2723,7 @@
   best_age: 11
   length: short
   main_themes: [friendship]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, man_lead, no_romance, dated, note_corporal_punishment, note_violence, note_alcohol, note_animal_cruelty, note_discrimination, note_loved_one_death, mother, rich_and_poor, russian_history]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, man_lead, no_romance, dated, note_corporal_punishment, note_violence, note_alcohol, note_animal_cruelty, note_discrimination, note_loved_one_death, mother, rich_and_poor, russian_history, elderly_friend]
   similar: [korolenko-v-durnom-obshchestve, garin-mikhaylovskiy-detstvo-temy, grigorovich-guttaperchevyy-malchik, lindgren-rasmus-brodyaga, malo-bez-semi]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2528,7 +2747,7 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, sea, global_south]
+  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, sea, global_south, around_the_world]
   similar: [kipling-otvazhnye-moreplavateli, vern-deti-kapitana-granta, pikul-malchiki-s-bantikami, kheyerdal-kon-tiki, kaverin-dva-kapitana]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2553,7 +2772,8 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparents, grandparent_loss, mother]
+  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparents, grandparent_loss, mother, embarrassing_parents, moving_house, tomboy, girl_in_disguise, eccentric_family]
+  first_choice_for: [step_parent, grandparents, grandparent_loss, tomboy, comic_trouble, girl_in_disguise, eccentric_family]
   similar: [parr-tonya-glimmerdal, kyoyper-otel-bolshaya-l, voltts-gips, hageryup-markus-i-diana, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2563,6 +2783,14 @@
       Маминого избранника Симона заранее записала в зануды. При ближайшем рассмотрении и он оказывается чудаком, то есть своим.
     grief: >-
       Дедушка знает, что уходит, и устраивает из прощания праздник в саду.
+    new_kid: >-
+      В новом классе Симону принимают за мальчика, и она решает никого не поправлять.
+    being_different: >-
+      С такой мамой и таким дедушкой обычной не вырастешь, и дедушка считает, что это удача.
+    first_love: >-
+      Попробуй понравиться однокласснику, если он считает тебя мальчишкой и лезет в драку.
+    family_warmth: >-
+      Сбежавший из больницы дедушка понимает Симону лучше всех: в этой семье чудачество наследственное.
   hooks:
     comic_trouble: >-
       Из имени пропала одна буква, и вот уже целую неделю приходится быть главным хулиганом класса.
@@ -2577,7 +2805,8 @@
   best_age: 13
   length: medium
   main_themes: [divorce, self_acceptance]
-  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, father, step_parent, learning_difficulty]
+  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, father, step_parent, learning_difficulty, parent_expectations, between_parents, parent_affair, embarrassing_parents, feeling_stupid, false_persona]
+  first_choice_for: [divorce, self_acceptance, step_parent, father, learning_difficulty, between_parents, false_persona]
   similar: [svingen-ballada-o-slomannom-nose, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy, fayn-muchnye-mladentsy, shmidt-poka-normalno, kalberak-venetsiya-ne-v-italii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2587,6 +2816,8 @@
       У отчима большой дом и планы на твоё будущее, у папы — Элвис и молчание. Лассе не приз в их споре и сам разберётся, где ему жить.
     self_acceptance: >-
       Новые очки, новые брюки, хорошие отметки. Отличный вышел мальчик, только Лассе никак не найдёт в нём себя.
+    exams: >-
+      Отчим берётся сделать из двоечника Лассе отличника, и беда в том, что у него получается.
 
 - id: starobinets-zverskiy-detektiv
   title: "Зверский детектив"
@@ -2600,6 +2831,7 @@
   length: long
   main_themes: [whodunit, animal_heroes]
   tags: [thinker, joker, investigation, animals_nature, magic_world, timeless, funny, twist, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_abduction, wild_animals, cats, satire]
+  first_choice_for: [whodunit]
   similar: [shoynemann-agent-na-myagkih-lapah, koval-priklyucheniya-vasi-kurolesova, pratchett-izumitelnyy-moris, vegelius-pravda-o-salli-dzhons, pastis-dnevnik-epik-feyl, trivizas-posledniy-chyornyy-kot]
   confirmed_by: http://www.papmambook.ru/articles/4354/
   annotation: >-
@@ -2624,7 +2856,7 @@
   best_age: 16
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, joker, investigation, real_world, last_century, funny, twist, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_suicide, note_animal_death, note_alcohol, closed_circle]
+  tags: [thinker, joker, investigation, real_world, last_century, funny, twist, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_suicide, note_animal_death, note_alcohol, closed_circle, great_detective]
   similar: [staut-zolotye-pauki, kristi-smert-na-nile, simenon-trubka-megre, doyl-priklyucheniya-sherloka-kholmsa, vudkhaus-familnaya-chest-vusterov, stivenson-kazhdyy-v-nashey-seme]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2643,7 +2875,7 @@
   best_age: 16
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, joker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_child_death, note_violence, note_alcohol, note_abduction, refugees]
+  tags: [thinker, joker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_child_death, note_violence, note_alcohol, note_abduction, refugees, great_detective]
   similar: [staut-gde-tsezar-krovyu-istekal, kristi-ubiystvo-rodzhera-ekroyda, simenon-trubka-megre, doyl-priklyucheniya-sherloka-kholmsa, vayner-era-miloserdiya, chesterton-nevedenie-ottsa-brauna]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2663,7 +2895,8 @@
   best_age: 11
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, protector, new_school_moving, family_home, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_frightening, note_animal_death, note_death, note_child_death, note_abduction, zombies, ghosts, small_town]
+  tags: [quiet_observer, protector, new_school_moving, family_home, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_frightening, note_animal_death, note_death, note_child_death, note_abduction, zombies, ghosts, small_town, haunted_house]
+  first_choice_for: [real_scare, small_town, haunted_house]
   similar: [arden-tumannaya-dolina, uayt-nochnye-tetradi, hiks-dnevnik-propavshey-primrouz, usachyova-proklyatie-volchey-bukhty, shen-tsirk-urodov, geyman-koralina, uspenskiy-krasnaya-ruka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2671,6 +2904,8 @@
   hooks:
     real_scare: >-
       Соседские ребята такие приветливые. Правда, они не выходят на солнце, и каждый уверяет, что раньше жил в твоём доме.
+    unsolved_mystery: >-
+      Почему пёс рычит на приветливых соседей и отчего здешние дети говорят, что раньше жили в твоём доме?
 
 - id: stayn-iskusstvo-bega-pod-dozhdyom
   title: "Искусство бега под дождём"
@@ -2684,6 +2919,7 @@
   length: medium
   main_themes: [animal_friend]
   tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, dogs, pet_loss, cancer, father]
+  first_choice_for: [pet_loss]
   similar: [kemeron-zhizn-i-tsel-sobaki, grogen-marli-i-my, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, sluzhitel-dni-saveliya, bouen-kot-po-imeni-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2691,9 +2927,13 @@
   retellings:
     grief: >-
       Денни лучше всех ездит по мокрой трассе: не дёргает руль и смотрит на следующий поворот. Так же он проходит худшие годы своей жизни.
+    sport: >-
+      Хозяин Энцо — автогонщик, и мокрая трасса научила его держать руль, когда заносит.
   hooks:
     animal_friend: >-
       У него нет ни больших пальцев, ни дара речи, зато есть твёрдые взгляды на гонки, ворон и на то, как не дать хозяину сдаться.
+    animal_heroes: >-
+      Энцо понимает о своих людях всё, но вместо слов у него только жесты.
 
 - id: sted-kogda-my-vstretimsya
   title: "Когда мы встретимся"
@@ -2705,7 +2945,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [thinker, quiet_observer, school_life, investigation, among_friends, real_world, future_science, last_century, twist, warm, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_death, note_discrimination, friends_drifting, mother, books_writing]
+  tags: [thinker, quiet_observer, school_life, investigation, among_friends, real_world, future_science, last_century, twist, warm, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_death, note_discrimination, friends_drifting, mother, books_writing, boy_girl_friendship]
+  first_choice_for: [friendship, friends_drifting]
   similar: [sted-shpion-i-lzhets, lengl-izlom-vremeni, lederman-kalendar-mayya, uelford-puteshestvie-vo-vremeni-s-homyakom, sashar-yamy, krich-dve-luny]
   confirmed_by: https://pkdb.net/nashi-izdaniya/item/16-rebekka-sted.html
   annotation: >-
@@ -2729,7 +2970,8 @@
   best_age: 12
   length: medium
   main_themes: [bullying, friendship]
-  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, friends_drifting, lies, mother]
+  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, friends_drifting, lies, mother, family_money_loss, moving_house]
+  first_choice_for: [bullying, lies, family_money_loss]
   similar: [tompson-malchik-zolotaya-rybka, shtaynkhyofel-riko-oskar, shmidt-bitvy-po-sredam, korman-restart, voltts-alyaska, stanishich-volk]
   annotation: >-
     Папа семиклассника Джорджа потерял работу, и семья перебралась из своего дома в бруклинскую квартиру. Мама пропадает в больнице, лучший друг пересел за стол к крутым, в классе не дают прохода. В подвале Джордж видит объявление шпионского клуба и знакомится с мальчиком, который не ходит в школу и следит за соседом в чёрном. Задания становятся всё рискованнее. И всё труднее понять, кто в этой игре говорит неправду и зачем.
@@ -2738,6 +2980,8 @@
       Джордж убеждает себя, что насмешки — мелкие точки, которых в большой картине не видно. Но больно-то сейчас, и менять правила тоже можно сейчас, сообща.
     friendship: >-
       С новым приятелем легко следить за соседом и очень трудно говорить о себе. А дружба начинается как раз со второго.
+    fear_courage: >-
+      За шпионскими играми удобно прятать то, чего боишься на самом деле, но только до поры.
 
 - id: stedman-skandar
   title: "Скандар. Похититель единорогов"
@@ -2750,7 +2994,8 @@
   best_age: 11
   length: long
   main_themes: [magic_creatures, magic_school]
-  tags: [outsider, dreamer, school_life, among_friends, magic_world, magic_nearby, set_today, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_animal_death, note_bullying, note_mental_illness, note_abduction, team_of_friends, boarding_school, horses, mother]
+  tags: [outsider, dreamer, school_life, among_friends, magic_world, magic_nearby, set_today, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_animal_death, note_bullying, note_mental_illness, note_abduction, team_of_friends, boarding_school, horses, mother, unicorns, magic_companion, elemental_magic, trials_tournament]
+  first_choice_for: [magic_school, magic_creatures, unicorns, magic_companion, elemental_magic]
   similar: [rouling-filosofskiy-kamen, randell-neveroyatnye-sozdaniya, taunsend-ispytaniya-morrigan-krou, riordan-pohititel-molniy, blek-zheleznoe-ispytanie, sazerlend-prorochestvo-o-drakonyatah]
   annotation: >-
     Тринадцатилетний Скандар мечтает стать наездником, хотя единороги в его мире — кровожадные крылатые хищники. На решающий экзамен его даже не пускают, но ночью незнакомка тайком увозит мальчика на Остров. Там из яйца вылупляется его собственный единорог, и выясняется, что оба связаны с пятой, запретной стихией. Той же силой владеет Ткач, похитивший сильнейшего единорога на свете. Скандару придётся учиться, скрывая свой дар, и довериться троим новым друзьям.
@@ -2759,6 +3004,10 @@
       Забудь про радугу: эти единороги едят мясо и мечут молнии. Правда, за мармелад готовы на многое.
     magic_school: >-
       Домики на деревьях, воздушные гонки и четыре стихии. О пятой лучше не заикаться.
+    great_evil: >-
+      Кто-то в чёрном саване похищает сильнейшего единорога на глазах у всего мира, и это только начало.
+    special_gift: >-
+      Стихий положено иметь четыре, а Скандару досталась пятая, запретная, и её придётся скрывать.
 
 - id: steynbek-k-vostoku-ot-edema
   title: "К востоку от Эдема"
@@ -2771,7 +3020,8 @@
   best_age: 17
   length: long
   main_themes: [siblings, big_questions]
-  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, twins, in_shadow, father, mother, philosophy]
+  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, twins, in_shadow, father, mother, philosophy, literary_puzzle, family_saga]
+  first_choice_for: [in_shadow, family_saga]
   similar: [steynbek-o-myshakh-i-lyudyakh, garsia-markes-sto-let-odinochestva, makkalou-poyushchie-v-ternovnike, smit-derevo-rastyot-v-brukline, dostoevskiy-prestuplenie-i-nakazanie, mitchell-unesennye-vetrom, li-ubit-peresmeshnika]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -2794,7 +3044,7 @@
   best_age: 15
   length: short
   main_themes: [friendship]
-  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, rich_and_poor]
+  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, rich_and_poor, intellectual_disability]
   similar: [kiz-tsvety-dlya-eldzhernona, li-ubit-peresmeshnika, kheminguey-starik-i-more, hinton-izgoi, myuray-umnik, remark-tri-tovarishcha]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2839,7 +3089,7 @@
   best_age: 12
   length: long
   main_themes: [time_travel, great_evil]
-  tags: [protector, new_school_moving, journey, magic_nearby, magic_world, set_today, gripping, funny, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_abduction, note_death, note_frightening, note_neglect, note_violence, witches, fae, orphanage]
+  tags: [protector, new_school_moving, journey, magic_nearby, magic_world, set_today, gripping, funny, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_abduction, note_death, note_frightening, note_neglect, note_violence, witches, fae, orphanage, chosen_one, into_the_past]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, kolfer-zaklinanie-zhelaniy, funke-chernilnoe-serdtse, mur-klyuchi-ot-vremeni, randell-neveroyatnye-sozdaniya, shcherba-chasodei-chasovoy-klyuch, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2854,6 +3104,8 @@
       Вложи в зелёную книгу старую фотографию — и окажешься внутри снимка. Только проверь, все ли вернулись обратно.
     great_evil: >-
       Прелестная Графиня держит в заложниках детей целого города. Против неё трое приютских ребят, волшебник и гномы.
+    magic_creatures: >-
+      Под горой живут обидчивые гномы, а на службе у ведьмы — твари, от крика которых цепенеешь.
 
 - id: stivens-sovsem-ne-zhenskoe-ubiystvo
   title: "Совсем не женское убийство"
@@ -2865,7 +3117,8 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [quiet_observer, thinker, investigation, school_life, past_era, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_discrimination, note_suicide_mention, note_bullying, young_detectives, boarding_school, closed_circle, girls_friendship]
+  tags: [quiet_observer, thinker, investigation, school_life, past_era, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_discrimination, note_suicide_mention, note_bullying, young_detectives, boarding_school, closed_circle, girls_friendship, period_mystery]
+  first_choice_for: [whodunit, boarding_school, closed_circle, young_detectives, period_mystery]
   similar: [vudfayn-tayna-zavodnogo-vorobya, springer-enola-holms, kleverli-dnevnik-propavshey-sestry, bredli-sladost-na-korochke-piroga, kristi-ubiystvo-v-vostochnom-ekspresse, chayld-posmotri-mne-v-glaza, bredli-polnoch-v-otele-barkli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2890,7 +3143,8 @@
   best_age: 15
   length: short
   main_themes: [unsolved_mystery, temptation]
-  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters]
+  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters, gothic, human_experiments]
+  first_choice_for: [temptation]
   similar: [uayld-portret-doriana-greya, shelli-frankenshteyn, uells-chelovek-nevidimka, stoker-drakula, doyl-sobaka-baskerviley, gogol-portret]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2898,6 +3152,8 @@
   retellings:
     temptation: >-
       Доктор уверен, что может остановиться в любую минуту. Так говорит каждый, за кого уже решает кто-то другой.
+    big_questions: >-
+      Сколько зла живёт в порядочном человеке и можно ли держать его взаперти?
   hooks:
     unsolved_mystery: >-
       Почему безупречный доктор завещал всё негодяю, от одного вида которого бросает в дрожь? Ответ за обшарпанной дверью в лондонском переулке.
@@ -2914,6 +3170,7 @@
   length: long
   main_themes: [whodunit]
   tags: [joker, thinker, investigation, family_home, real_world, set_today, funny, twist, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_drugs, note_alcohol, note_abduction, closed_circle, satire, mountains, books_writing]
+  first_choice_for: [closed_circle]
   similar: [perrin-opasnaya-igra-babuli, tyorton-sem-smertey-eveliny-hardkasl, kristi-ubiystvo-rodzhera-ekroyda, ayatsudzi-ubiystva-v-desyatiugolnom-dome, strugatskie-otel-u-pogibshego-alpinista, staut-gde-tsezar-krovyu-istekal]
   confirmed_by: https://beta.livelib.ru/review/2949496-kazhdyj-v-nashej-seme-kogonibud-da-ubil-bendzhamin-stivenson
   annotation: >-
@@ -2935,6 +3192,7 @@
   length: medium
   main_themes: [swashbuckling]
   tags: [adventurer, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_abduction, pirates, treasure, sea, desert_island]
+  first_choice_for: [swashbuckling, sea, pirates, treasure]
   similar: [sabatini-odisseya-kapitana-blada, vern-pyatnadtsatiletniy-kapitan, po-zolotoy-zhuk, doyl-zateryannyy-mir, nilson-piraty-ledovogo-morya, shtilmark-naslednik-iz-kalkutty, dyuma-tri-mushketyora]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2958,7 +3216,8 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, vampires, team_of_friends]
+  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, vampires, team_of_friends, monster_hunters, gothic]
+  first_choice_for: [vampires, gothic]
   similar: [shelli-frankenshteyn, stivenson-dzhekil-i-khayd, tolstoy-ak-upyr, uayld-portret-doriana-greya, leru-prizrak-opery, kollinz-zhenshchina-v-belom, king-siyanie]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -2966,6 +3225,10 @@
   hooks:
     real_scare: >-
       Гость выглядывает ночью из окна замка и видит, как хозяин ползёт по отвесной стене. Головой вниз.
+    great_evil: >-
+      Ему сотни лет, ему послушны волки и туман, а против него — горстка друзей и старый профессор.
+    myths: >-
+      Крестьяне крестятся и суют путнику распятие. Зря образованный англичанин считает всё это суеверием.
 
 - id: stoun-esli-by-my-znali
   title: "Если бы мы знали"
@@ -2977,7 +3240,8 @@
   best_age: 16
   length: medium
   main_themes: [friendship, betrayal]
-  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, girls_friendship, friends_drifting, faith, theatre_film, father]
+  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, girls_friendship, friends_drifting, faith, theatre_film, father, leaving_school, friend_reconciliation]
+  first_choice_for: [friendship, betrayal, friends_drifting, girls_friendship, friend_reconciliation, faith]
   similar: [anderson-govori, born-vse-mesta-gde-ya-plakala, viven-poslednie-paren-i-devushka-na-zemle, oliver-prezhde-chem-ya-upadu, reynhardt-skazhi-nam-pravdu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3001,6 +3265,7 @@
   length: long
   main_themes: [art_music, vocation]
   tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, drawing, failure, unrequited_love]
+  first_choice_for: [art_music, drawing]
   similar: [gomperts-neponyatnoe-iskusstvo, kronin-tsitadel, gogol-portret, steynbek-k-vostoku-ot-edema, gesse-siddkhartkha]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -3025,7 +3290,8 @@
   best_age: 13
   length: long
   main_themes: [intrigue, magic_school]
-  tags: [thinker, joker, magic_nearby, set_today, funny, gripping, ends_well, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_corporal_punishment, note_neglect, note_abduction, antihero, monsters, heist, satire, gifted]
+  tags: [thinker, joker, magic_nearby, set_today, funny, gripping, ends_well, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_corporal_punishment, note_neglect, note_abduction, antihero, monsters, heist, satire, gifted, alternate_history, urban_fantasy, comic_fantasy, genies, angels_demons, magic_system, wizard_apprentice, revenge]
+  first_choice_for: [intrigue, antihero, urban_fantasy, comic_fantasy, genies, angels_demons, wizard_apprentice]
   similar: [kolfer-artemis-faul, straud-krichashchaya-lestnitsa, lendi-syshchik-skelet, kastell-tvorets-zaklinaniy, pratchett-izumitelnyy-moris, pulman-severnoe-siyanie, dashkevich-graf-averin]
   annotation: >-
     Джинну Бартимеусу пять тысяч лет, он беседовал с Соломоном, а теперь им командует тощий лондонский мальчишка. Натаниэль, ученик посредственного волшебника, хочет отомстить блестящему магу Саймону Лавлейсу за публичное унижение и велит украсть у него амулет. Ни заказчик, ни язвительный исполнитель не подозревают, что влезли в заговор против правительства. Они терпеть друг друга не могут, но уцелеть сумеют только вместе.
@@ -3037,6 +3303,8 @@
       Мальчишка велит джинну обокрасть могущественного мага и нечаянно влезает в государственный заговор. Джинн комментирует. В сносках. Ядовито.
     magic_school: >-
       Первое правило ученика волшебника: демон не должен узнать твоё настоящее имя. Угадай, что узнаёт Бартимеус.
+    magic_creatures: >-
+      Джинн меняет обличья, язвит в сносках и только и ждёт, когда юный хозяин ошибётся в заклинании.
 
 - id: straud-krichashchaya-lestnitsa
   title: "Кричащая лестница"
@@ -3050,7 +3318,8 @@
   best_age: 14
   length: long
   main_themes: [real_scare, whodunit]
-  tags: [adventurer, investigation, among_friends, on_their_own, uncanny_world, set_today, scary, gripping, funny, ends_well, moderate, girl_lead, no_romance, teen_favourite, note_frightening, note_death, note_child_death, note_violence, note_suicide_mention, note_alcohol, ghosts, young_detectives, team_of_friends]
+  tags: [adventurer, investigation, among_friends, on_their_own, uncanny_world, set_today, scary, gripping, funny, ends_well, moderate, girl_lead, no_romance, teen_favourite, note_frightening, note_death, note_child_death, note_violence, note_suicide_mention, note_alcohol, ghosts, young_detectives, team_of_friends, warrior_girl, urban_fantasy, monster_hunters, haunted_house, magic_detective, cold_case]
+  first_choice_for: [real_scare, ghosts, young_detectives, monster_hunters, haunted_house, magic_detective]
   similar: [straud-amulet-samarkanda, ritter-dzhekabi, bleyk-anna-v-krovavo-alom, lendi-syshchik-skelet, dileyni-uchenik-vedmaka, shvab-arhiv, riggz-dom-strannyh-detey, dashkevich-graf-averin]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -3062,6 +3331,8 @@
       Девушку замуровали в стене полвека назад, и она до сих пор очень сердита. А её убийца, похоже, ещё жив.
     special_gift: >-
       Взрослые призраков не видят, поэтому в ночную смену выходят дети. Рассказчица мёртвых ещё и слышит — лучше, чем ей хотелось бы.
+    unsolved_mystery: >-
+      Что скрывают Красная комната и лестница в старом поместье, где уже гибли охотники за призраками?
 
 - id: strugatskie-malysh
   title: "Малыш"
@@ -3073,7 +3344,7 @@
   best_age: 14
   length: medium
   main_themes: [space]
-  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, note_frightening, aliens]
+  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, note_frightening, aliens, alien_planet]
   similar: [bulychev-poselok, lem-nepobedimyy, strugatskie-obitaemyy-ostrov, bredberi-marsianskie-khroniki, saymak-peresadochnaya-stantsiya, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3095,7 +3366,8 @@
   best_age: 16
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, adventurer, hard_times, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_alcohol, aliens]
+  tags: [rebel, adventurer, hard_times, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_alcohol, aliens, uprising, mind_control, nuclear_disaster, alien_planet]
+  first_choice_for: [mind_control]
   similar: [oruell-1984, lukyanenko-tantsy-na-snegu, bredberi-451-gradus-po-farengeytu, haui-ukrytie, gerbert-dyuna, azimov-akademiya]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -3120,7 +3392,8 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains]
+  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains, mystery_hotel]
+  first_choice_for: [closed_circle, mystery_hotel]
   similar: [kristi-desyat-negrityat, strugatskie-piknik-na-obochine, saymak-zapovednik-goblinov, tyorton-poslednee-ubiystvo-v-kontse-vremyon, stivenson-kazhdyy-v-nashey-seme, krauch-sosny]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -3143,7 +3416,8 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, big_questions]
-  tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father]
+  tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father, wishes, anomaly_zone]
+  first_choice_for: [anomaly_zone]
   similar: [lem-solyaris, strugatskie-trudno-byt-bogom, dik-mechtayut-li-androidy, dyakov-k-svetu, lukyanenko-chernovik, bruks-territoriya-chudovishch, haui-ukrytie]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3167,7 +3441,7 @@
   best_age: 15
   length: medium
   main_themes: [everyday_magic, comic_trouble]
-  tags: [thinker, big_passion, magic_nearby, last_century, funny, warm, ends_well, demanding, man_lead, no_romance, sure_hit, classic, note_animal_death, note_alcohol, satire, slavic_folklore, hackers, absurd]
+  tags: [thinker, big_passion, magic_nearby, last_century, funny, warm, ends_well, demanding, man_lead, no_romance, sure_hit, classic, note_animal_death, note_alcohol, satire, slavic_folklore, hackers, absurd, comic_fantasy]
   similar: [saymak-zapovednik-goblinov, pratchett-mor-uchenik-smerti, adams-avtostopom-po-galaktike, lem-zvyozdnye-dnevniki, uspenskiy-tam-gde-nas-net, bulgakov-master-i-margarita]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -3182,6 +3456,8 @@
       Профессор выводит в автоклаве полностью удовлетворённого человека. Коллеги умоляют проводить опыт подальше от города, и не зря.
     science: >-
       Попугай вчера умер, а сегодня опять жив. Нормальный человек испугается, научный сотрудник выдвинет гипотезу.
+    myths: >-
+      Щука из колодца исполняет желания, учёный кот забывает сказки, а домовые числятся при институте.
 
 - id: strugatskie-trudno-byt-bogom
   title: "Трудно быть богом"
@@ -3193,7 +3469,8 @@
   best_age: 16
   length: medium
   main_themes: [big_questions, against_the_system]
-  tags: [protector, thinker, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_tragically, demanding, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_loved_one_death, note_child_death, note_alcohol, note_persecution, note_sexual_content, note_abduction, knights, philosophy, royal_court, spies]
+  tags: [protector, thinker, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_tragically, demanding, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_loved_one_death, note_child_death, note_alcohol, note_persecution, note_sexual_content, note_abduction, knights, philosophy, royal_court, spies, undercover]
+  first_choice_for: [big_questions]
   similar: [gerbert-dyuna, lem-solyaris, bredberi-451-gradus-po-farengeytu, azimov-konets-vechnosti, shvarts-drakon, oruell-1984]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -3238,7 +3515,8 @@
   best_age: 17
   length: long
   main_themes: [games, loved_one_ill]
-  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, father, sibling_loss]
+  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, father, sibling_loss, minecraft]
+  first_choice_for: [autism, minecraft]
   similar: [hornbi-moy-malchik, heddon-ubiystvo-sobaki, simsion-proekt-rozi, moyes-odin-plyus-odin, myuray-umnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3260,7 +3538,8 @@
   best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, outsider, investigation, school_life, among_friends, real_world, future_science, timeless, gripping, warm, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_bullying, ciphers, gifted, team_of_friends, spies, boarding_school]
+  tags: [thinker, outsider, investigation, school_life, among_friends, real_world, future_science, timeless, gripping, warm, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_bullying, ciphers, gifted, team_of_friends, spies, boarding_school, trials_tournament, mind_control, undercover]
+  first_choice_for: [team_of_friends, gifted, unsolved_mystery, spies, mind_control, ciphers]
   similar: [grabensteyn-pobeg-iz-biblioteki, sniket-skvernoe-nachalo, guterson-tayna-otelya-zimniy-dom, chayld-posmotri-mne-v-glaza, daggan-chto-to-ne-tak-v-gorode-ideal, milford-dom-iz-zelyonogo-stekla, kolfer-artemis-faul]
   annotation: >-
     Чтобы спасти мир, четверым детям надо выбиться в любимые ученики злодея. Из его школы на острове прямо в головы людей идут тайные послания, а взрослому туда не пробраться. Рассудительный сирота Рейни, мальчик, помнящий всё прочитанное, циркачка с ведром и невыносимо упрямая кроха зубрят бессмыслицу, а по ночам сигналят азбукой Морзе на берег, мистеру Бенедикту. Он отбирал их хитрейшими экзаменами и уверяет, что понадобится каждый, хотя насчёт крохи у остальных большие сомнения.
@@ -3272,6 +3551,8 @@
       Экзамен, где ответы спрятаны в самих вопросах, лабиринт и школа, в которой нет правил, но всё запрещено. Решать можно наперегонки с героями.
     thriller: >-
       Четверо детей-шпионов на острове злодея, и вся связь с берегом — фонарик и азбука Морзе.
+    intrigue: >-
+      Четверо детей притворяются примерными учениками, а по ночам передают донесения азбукой Морзе.
 
 - id: styuart-za-tyomnymi-lesami
   title: "За Тёмными лесами"
@@ -3284,7 +3565,8 @@
   best_age: 11
   length: medium
   main_themes: [quest, magic_creatures]
-  tags: [outsider, journey, on_their_own, magic_world, timeless, gripping, scary, ends_well, easy, boy_lead, no_romance, niche, note_frightening, note_loved_one_death, note_animal_death, note_abduction, note_bullying, note_neglect, note_suicide_mention, monsters, pirates, epic_fantasy]
+  tags: [outsider, journey, on_their_own, magic_world, timeless, gripping, scary, ends_well, easy, boy_lead, no_romance, niche, note_frightening, note_loved_one_death, note_animal_death, note_abduction, note_bullying, note_neglect, note_suicide_mention, monsters, pirates, epic_fantasy, enchanted_forest]
+  first_choice_for: [enchanted_forest]
   similar: [tolkin-khobbit, fombel-tobi-lolness, blek-spaydervik, larvud-legenda-o-podkine, randell-neveroyatnye-sozdaniya, kouell-kak-priruchit-drakona, murleva-reka-tekushchaya-vspyat]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -3309,7 +3591,8 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, first_love]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, east_asia, friend_loss, shyness]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, east_asia, friend_loss, shyness, friend_illness, love_and_illness, japan]
+  first_choice_for: [friend_loss, friend_illness, love_and_illness]
   similar: [grin-vinovaty-zvezdy, sinkay-tvoyo-imya, son-mindal, kavamura-esli-vse-koshki-v-mire-ischeznut, kuk-polnochnoe-solntse, sparks-speshi-lyubit]
   confirmed_by: https://dzen.ru/a/ZVY5hGj3lh4vbStz
   annotation: >-
@@ -3335,7 +3618,8 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, rebel, big_passion, real_world, last_century, long_ago, inspiring, ends_well, moderate, woman_lead, no_romance, niche, true_story, popular_science, short_stories, note_discrimination, note_death, note_illness, note_persecution, girls_rights, biology, maths_physics, medicine, inventions]
+  tags: [thinker, rebel, big_passion, real_world, last_century, long_ago, inspiring, ends_well, moderate, woman_lead, no_romance, niche, true_story, popular_science, short_stories, note_discrimination, note_death, note_illness, note_persecution, girls_rights, biology, maths_physics, medicine, inventions, chemistry, women_in_science]
+  first_choice_for: [girls_rights, women_in_science]
   similar: [kin-ischezayushchaya-lozhka, kelli-evolyutsiya-kelpurnii, bronshteyn-solnechnoe-veshchestvo, yusufzay-ya-malala, feynman-vy-konechno-shutite, harding-derevo-lzhi]
   confirmed_by: https://livelib.ru/review/4709995-52-upryamye-zhenschiny-uchenye-kotorye-izmenili-mir-rejchel-svejbi
   annotation: >-
@@ -3343,6 +3627,8 @@
   retellings:
     prejudice: >-
       Этим женщинам отказывали в должности и даже в праве войти через главный вход. Имена отказавших забыты, а открытия стоят в учебниках.
+    vocation: >-
+      Их не пускали в университеты и лаборатории, а они всё равно находили, где ставить опыты.
   hooks:
     science: >-
       Лаборатория в спальне, инструменты из швейных игл, яйца для опытов выпрошены у фермеров. Так начиналась одна Нобелевская премия.
@@ -3357,7 +3643,8 @@
   best_age: 13
   length: medium
   main_themes: [poverty, early_responsibility]
-  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, music, combat_sports, drinking_parent, mother, shyness]
+  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, music, combat_sports, drinking_parent, mother, shyness, absent_father, embarrassing_parents, stage_fright, false_persona, singing]
+  first_choice_for: [unsafe_home, early_responsibility, fear_courage, poverty, drinking_parent, stage_fright, combat_sports, music, singing]
   similar: [eriksen-ostorozhno-pitbul-terye, shmidt-poka-normalno, stark-pust-tantsuyut-belye-medvedi, khyofler-tanets-glubokovodnoy-meduzy, uilson-razrisovannaya-mama, khanipaev-tipa-ya, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://bibliogid.ru/cat/vypuski/2017/1/zarubezhnaya-khudozhestvennaya/12316-ballada-o-slomanom-nose
   annotation: >-
@@ -3373,6 +3660,10 @@
       Мама может быть ласковой и при этом пить, а холодильник — стоять пустым. Барт прикрывает её как умеет, хотя это совсем не детская работа.
     art_music: >-
       В наушниках у Барта опера, а лучший зал с хорошей акустикой пока запирается изнутри на задвижку.
+    anxiety: >-
+      Наедине с собой Барт поёт прекрасно, а стоит кому-то прислушаться, и голос отказывает.
+    friendship: >-
+      Барт никого не пускал в свою жизнь, но одноклассница, не умеющая хранить секреты, не спрашивает.
 
 - id: svirskiy-ryzhik
   title: "Рыжик"
@@ -3384,7 +3675,7 @@
   best_age: 12
   length: long
   main_themes: [poverty, orphan_adoption]
-  tags: [adventurer, joker, on_their_own, journey, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_hunger, note_neglect, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_death, note_loved_one_death, runaway, road_trip, russian_history]
+  tags: [adventurer, joker, on_their_own, journey, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_hunger, note_neglect, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_death, note_loved_one_death, runaway, road_trip, russian_history, homelessness]
   similar: [malo-bez-semi, stanyukovich-istoriya-odnoy-zhizni, belykh-respublika-shkid, lindgren-rasmus-brodyaga, tven-priklyucheniya-geklberri-finna, kataev-beleet-parus-odinokiy]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus

@@ -10,7 +10,8 @@
   best_age: 16
   length: long
   main_themes: [against_the_system, deadly_game]
-  tags: [protector, rebel, school_life, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_corporal_punishment, note_abduction, note_discrimination, note_neglect, note_suicide_mention, note_alcohol, spies, boarding_school, epic_fantasy, love_triangle]
+  tags: [protector, rebel, school_life, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_corporal_punishment, note_abduction, note_discrimination, note_neglect, note_suicide_mention, note_alcohol, spies, boarding_school, epic_fantasy, love_triangle, dark_fantasy, trials_tournament, uprising, undercover, combat_academy]
+  first_choice_for: [deadly_game, uprising, undercover, combat_academy]
   similar: [aveyard-alaya-koroleva, maas-steklyannyy-tron, adeyemi-deti-krovi-i-kostey, bardugo-ten-i-kost, noni-myatezhnaya-koroleva, lyu-legenda, braun-aloe-vosstanie]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -35,7 +36,8 @@
   best_age: 15
   length: long
   main_themes: [myths, magic_love]
-  tags: [protector, journey, magic_world, timeless, gripping, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, east_asia, warrior_girl, dragons, love_triangle, mother, royal_court]
+  tags: [protector, journey, magic_world, timeless, gripping, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, east_asia, warrior_girl, dragons, love_triangle, mother, royal_court, epic_fantasy, retold_tale, demigods, asian_fantasy, immortality]
+  first_choice_for: [myths, warrior_girl, asian_fantasy]
   similar: [chzhao-pesn-serebra, lim-shest-alyh-zhuravley, o-devushka-kotoraya-upala-v-more, kagava-lisya-ten, mafi-pletyonoe-korolevstvo, sikkarelli-posledniy-namsara]
   confirmed_by: https://www.livelib.ru/review/3523474-doch-lunnoj-bogini-syu-linn-tan
   annotation: >-
@@ -45,6 +47,8 @@
       Бессмертные летают на облаках, драконы хранят свою суть в жемчужинах, а у китайской легенды о лунной богине появляется продолжение.
     magic_love: >-
       Принц, который обещан другой, или воин, с которым она ходит на чудовищ? Всё как в хорошей дораме.
+    quest: >-
+      Чтобы освободить мать, Синъинь идёт в небесное войско и с луком в руках отправляется на чудовищ.
 
 - id: tan-pribytie
   title: "Прибытие"
@@ -57,7 +61,8 @@
   best_age: 14
   length: short
   main_themes: [emigration]
-  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father, language_barrier, homesickness]
+  first_choice_for: [emigration, refugees, language_barrier]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, biye-voyna-katrin, kvok-devushka-v-perevode, tor-ostrov-v-more, endryus-my-dali-slovo]
   confirmed_by: https://mama-mama.ru/beremenost-i-rody/7-9-let/graficheskie-romanyi-detskoe-ili-nedetskoe/
   annotation: >-
@@ -65,6 +70,8 @@
   retellings:
     emigration: >-
       Когда не можешь прочесть ни одной вывески, остаётся рисовать в блокноте и показывать пальцем. И почти каждый, кто останавливается помочь, сам когда-то приехал.
+    loneliness: >-
+      В городе, где не прочесть ни одной вывески, приезжего выручают такие же бывшие приезжие.
 
 - id: tang-byt-introvertom
   title: "Быть интровертом. История тихой девушки в шумном мире"
@@ -77,7 +84,8 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance, anxiety]
-  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, shyness, drawing, books_writing]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, shyness, drawing, books_writing, exhaustion, false_persona, making_comics]
+  first_choice_for: [anxiety, self_acceptance, shyness, graphic_novel]
   similar: [keyn-introverty, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, chiarrochi-podruzhis-s-soboy, primachenko-k-sebe-nezhno, yagisava-dni-v-knizhnom-morisaki]
   annotation: >-
     Дебби репетирует телефонные звонки, придумывает отговорки от вечеринок и полночи вспоминает, что не так сказала днём. Лучший вечер для неё — дождь, чай и книга. В коротких чёрно-белых комиксах художница рассказывает, как заканчивала учёбу, встретила очень общительного Джейсона и вышла на первую работу, всё время подозревая, что с ней что-то не в порядке. Каждая сценка занимает страницу, и тихие люди узнают себя почти в любой.
@@ -86,6 +94,10 @@
       После гостей у Дебби садится батарейка, и годами она считает это поломкой. А ей просто нужна своя зарядка: тишина, чай и никого.
     anxiety: >-
       Снаружи девушка спокойно молчит, внутри у неё идёт совещание о том, как она поздоровалась. Нарисованное, оно уже не так пугает.
+    being_different: >-
+      Дебби годами думала, что с ней что-то не так, а ей просто нужно больше тишины, чем другим.
+    quiet_joys: >-
+      Книга, чай, дождь и никаких планов: Дебби рисует счастье, которому не нужна компания.
 
 - id: tashyan-kak-ya-byl-geymerom
   title: "Как я был геймером"
@@ -97,7 +109,8 @@
   best_age: 11
   length: medium
   main_themes: [games]
-  tags: [joker, big_passion, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, learning_difficulty, team_of_friends]
+  tags: [joker, big_passion, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, learning_difficulty, team_of_friends, game_development]
+  first_choice_for: [games]
   similar: [kinni-dnevnik-slabaka, patterson-dom-robotov, pastis-dnevnik-epik-feyl, kottrell-boys-prosto-kosmos, hant-mir-glazami-elli]
   confirmed_by: https://litres.uz/book/dzhenet-tashyan/kak-ya-byl-geymerom-70496338/read
   annotation: >-
@@ -105,6 +118,8 @@
   retellings:
     exams: >-
       Дерек читает медленнее всех друзей, и школьный тест пугает его сильнее любого босса, так что готовиться приходится по-своему и с подмогой.
+    rivalry: >-
+      Дерек был уверен, что уж в играх он лучший, а его один за другим обходят все приятели.
   hooks:
     games: >-
       Играть по субботам в секретную новинку — работа мечты, если только ты не худший в группе и умеешь держать язык за зубами.
@@ -120,7 +135,8 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, satire, visible_difference, books_writing]
+  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, satire, visible_difference, books_writing, parents_quarrel, absent_mother, parent_affair, young_writer, school_comedy]
+  first_choice_for: [parent_affair, comic_trouble, diary_form]
   similar: [kebot-dnevniki-printsessy, kalberak-venetsiya-ne-v-italii, shmidt-bitvy-po-sredam, kyoyper-otel-bolshaya-l, hageryup-markus-i-diana, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -130,6 +146,10 @@
       Родители Адриана ведут себя бестолковее любых подростков, и исправить их он не в силах. Он ворчит, ведёт дневник, ходит к бабушке — и продолжает жить свою жизнь.
     first_love: >-
       Любовь Адриана состоит из плохих стихов, ревности и разорительных звонков. Нелепость нисколько не мешает ей быть настоящей.
+    appearance: >-
+      Прыщи Адриан отслеживает с той же тревогой, что и развал родительского брака.
+    growing_up: >-
+      Прыщи, стихи, родители, за которыми нужен глаз да глаз: Адриан взрослеет и всё записывает.
   hooks:
     comic_trouble: >-
       Прыщ растёт, стихи не печатают, за красные носки выгоняют с уроков. Тяжело быть единственным интеллектуалом в семье.
@@ -145,7 +165,8 @@
   best_age: 11
   length: long
   main_themes: [other_world, rivalry]
-  tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, cats, winter_holidays]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, cats, winter_holidays, feeling_worthless, curses, trials_tournament, mystery_hotel]
+  first_choice_for: [other_world, curses, trials_tournament, rivalry]
   similar: [alston-amari-i-bratstvo-nochi, rouling-filosofskiy-kamen, messendzher-lunnyy-zhavoronok, shcherba-chasodei-chasovoy-klyuch, stedman-skandar, guterson-tayna-otelya-zimniy-dom, dzhons-hodyachiy-zamok]
   confirmed_by: https://beta.livelib.ru/review/936198-nevermur-ispytaniya-morrigan-krou-dzhessika-taunsend
   annotation: >-
@@ -160,6 +181,8 @@
       В полночь Морриган полагалось умереть, а её увозят в город, где прыгают с крыш под зонтиками и гостиницей заведует огромная кошка.
     rivalry: >-
       Сотни одарённых детей, девять мест, четыре испытания. На последнем надо показать свой талант, а у Морриган его, кажется, нет.
+    special_gift: >-
+      У каждого соперника есть поразительный дар, а что покажет на последнем испытании девочка, которую считали проклятой?
 
 - id: teffi-nezhivoy-zver
   title: "Неживой зверь"
@@ -171,7 +194,7 @@
   best_age: 16
   length: short
   main_themes: [loneliness, divorce]
-  tags: [quiet_observer, dreamer, family_home, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, girl_lead, no_romance, dated, short_stories, classic, note_neglect, note_frightening]
+  tags: [quiet_observer, dreamer, family_home, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, girl_lead, no_romance, dated, short_stories, classic, note_neglect, note_frightening, parents_quarrel]
   similar: [sanaev-pokhoronite-menya-za-plintusom, chekhov-chelovek-v-futlyare, averchenko-shutka-metsenata, dostoevskiy-netochka-nezvanova, andreev-petka-na-dache]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -214,7 +237,8 @@
   best_age: 16
   length: short
   main_themes: [friendship]
-  tags: [rebel, thinker, school_life, among_friends, real_world, last_century, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_alcohol, soviet_life, gifted, friends_drifting]
+  tags: [rebel, thinker, school_life, among_friends, real_world, last_century, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_alcohol, soviet_life, gifted, friends_drifting, leaving_school]
+  first_choice_for: [leaving_school]
   similar: [polonskiy-dozhivem-do-ponedelnika, vasilev-zavtra-byla-voyna, vyazemskiy-shut, aleksin-bezumnaya-evdokiya, shcherbakova-vam-i-ne-snilos]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -264,7 +288,8 @@
   best_age: 13
   length: medium
   main_themes: [war, thriller]
-  tags: [protector, adventurer, hard_times, investigation, past_era, real_world, last_century, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_hunger, second_world_war, spies, parent_loss]
+  tags: [protector, adventurer, hard_times, investigation, past_era, real_world, last_century, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_hunger, second_world_war, spies, parent_loss, partisans]
+  first_choice_for: [war, second_world_war, partisans]
   similar: [orlev-ostrov-na-ptichey-ulitse, biye-voyna-katrin, verkin-oblachnyy-polk, boyn-malchik-na-vershine-gory, sharenou-bokserskiy-klub, matveev-zelenye-tsepochki]
   confirmed_by: https://mel.fm/blog/kompasgid-pr/27396-zima-vo-vremya-voyny-istoriya-kotoraya-absolyutno-pravdiva-v-detalyakh
   annotation: >-
@@ -288,7 +313,8 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [rebel, joker, investigation, summer_holidays, real_world, set_today, funny, warm, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_domestic_abuse, note_alcohol, note_abduction, young_detectives, small_town, foster_family, cooking]
+  tags: [rebel, joker, investigation, summer_holidays, real_world, set_today, funny, warm, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_domestic_abuse, note_alcohol, note_abduction, young_detectives, small_town, foster_family, cooking, birth_family_search]
+  first_choice_for: [birth_family_search]
   similar: [sashar-yamy, dikamillo-uinn-diksi, shtaynkhyofel-riko-oskar, stivens-sovsem-ne-zhenskoe-ubiystvo, lindgren-kalle-blumkvist, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16490-shejla-ternejdzh-trizhdy-vezuchaya
   annotation: >-
@@ -312,7 +338,8 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system]
-  tags: [outsider, quiet_observer, new_school_moving, school_life, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_persecution, note_abduction, note_bullying, note_sexual_violence, note_suicide_mention, foster_family, drawing, mind, running_swimming]
+  tags: [outsider, quiet_observer, new_school_moving, school_life, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_persecution, note_abduction, note_bullying, note_sexual_violence, note_suicide_mention, foster_family, drawing, mind, running_swimming, memory_loss, mind_control, human_experiments, psychological_thriller]
+  first_choice_for: [against_the_system, memory_loss, mind_control]
   similar: [ahern-kleymo, oliver-delirium, braken-tyomnye-otrazheniya, shusterman-begletsy, vesterfeld-urodina, rot-divergent]
   confirmed_by: https://fantlab.ru./work427967
   annotation: >-
@@ -322,6 +349,8 @@
       Здесь грустить опасно для жизни: цифра на запястье падает, и за ней внимательно следят твои новые мама с папой.
     unsolved_mystery: >-
       Кайле сказали, что она правша. Почему же левой рукой она рисует места, которых никогда не видела?
+    thriller: >-
+      Браслет следит за её настроением, а тех, кто задаёт вопросы, увозят прямо из школы.
 
 - id: tey-doch-vremeni
   title: "Дочь времени"
@@ -333,7 +362,8 @@
   best_age: 17
   length: medium
   main_themes: [whodunit, unsolved_mystery]
-  tags: [thinker, investigation, past_era, real_world, last_century, thoughtful, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_child_death, note_death, royal_court, knights, lies]
+  tags: [thinker, investigation, past_era, real_world, last_century, thoughtful, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_child_death, note_death, royal_court, knights, lies, great_detective, period_mystery, cold_case]
+  first_choice_for: [cold_case]
   similar: [kristi-ubiystvo-rodzhera-ekroyda, chesterton-nevedenie-ottsa-brauna, vayner-vizit-k-minotavru, matveeva-pereval-dyatlova, morton-dom-u-ozera, kollinz-lunnyy-kamen]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -356,7 +386,8 @@
   best_age: 16
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, outsider, investigation, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_content, note_war, note_discrimination, note_suicide, enemies_to_lovers, drawing, monsters]
+  tags: [dreamer, outsider, investigation, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_content, note_war, note_discrimination, note_suicide, enemies_to_lovers, drawing, monsters, urban_fantasy, angels_demons, inhuman_love, forbidden_love]
+  first_choice_for: [magic_love, angels_demons, inhuman_love]
   similar: [bardugo-ten-i-kost, shvab-eta-svirepaya-pesnya, garber-karaval, rodzherson-magiya-shipov, cho-zlaya-lisitsa, mayer-sumerki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -366,6 +397,8 @@
       Зимняя Прага, ангел с огненными крыльями и девушка, выросшая у его заклятых врагов. Обоим кажется, что они уже встречались.
     family_secret: >-
       Зачем приёмному отцу столько зубов и откуда у Кэроу на ладонях глаза, которых она не набивала?
+    magic_creatures: >-
+      Её вырастили химеры, и рогатый хозяин лавки платит за зубы желаниями. Зачем ему столько зубов?
 
 - id: teylor-my-legion-my-bob
   title: "Мы — Легион. Мы — Боб"
@@ -378,7 +411,8 @@
   best_age: 16
   length: medium
   main_themes: [space, robots]
-  tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics]
+  tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics, space_opera]
+  first_choice_for: [robots]
   similar: [veyer-proekt-ave-mariya, uells-otkaz-vseh-sistem, adams-avtostopom-po-galaktike, chaykovski-deti-vremeni, klayn-pervomu-igroku-prigotovitsya, gromyko-ulanov-kosmobiolukhi]
   confirmed_by: https://fantlab.ru./blogarticle78540
   annotation: >-
@@ -399,7 +433,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, adventurer, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_frightening, note_death, small_town, monsters, sea, young_detectives]
+  tags: [quiet_observer, adventurer, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_frightening, note_death, small_town, monsters, sea, young_detectives, birth_family_search, mermaids, mystery_hotel]
+  first_choice_for: [unsolved_mystery, small_town, monsters]
   similar: [guterson-tayna-otelya-zimniy-dom, daggan-chto-to-ne-tak-v-gorode-ideal, milford-dom-iz-zelyonogo-stekla, skhap-lampyoshka, tornton-otel-posledniy-shans, hirsh-dnevnik-3, taunsend-ispytaniya-morrigan-krou]
   confirmed_by: https://bibliogid.ru/skoro-kniga/12855-morskaya-saga-o-druzhbe-otryvok-iz-knigi-tomasa-tejlora-zlomandr
   annotation: >-
@@ -423,6 +458,7 @@
   length: medium
   main_themes: [against_the_system]
   tags: [outsider, protector, hard_times, future_science, set_in_future, gripping, ends_well, easy, girl_lead, much_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_drugs, note_hunger, note_sexual_content, note_neglect, zombies, warrior_girl, disaster]
+  first_choice_for: [zombies]
   similar: [rot-divergent, lyu-legenda, braken-tyomnye-otrazheniya, mafi-razrush-menya, yansi-pyataya-volna, terri-styortaya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -432,6 +468,8 @@
       Рен пять лет внушали, что чувств у неё не осталось. Корпорации было очень удобно, пока она верила.
     first_love: >-
       Все в столовой боятся сесть с ней рядом, а худший новобранец набора садится и спрашивает, как дела.
+    apocalypse: >-
+      После эпидемии от страны осталось несколько огороженных городов, и порядок в них наводят ожившие подростки.
 
 - id: tolkin-bratstvo-koltsa
   title: "Братство Кольца"
@@ -447,6 +485,7 @@
   length: long
   main_themes: [quest, great_evil]
   tags: [quiet_observer, protector, journey, among_friends, magic_world, timeless, inspiring, gripping, thoughtful, ends_bittersweet, demanding, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_frightening, epic_fantasy, fae, team_of_friends, ordinary_hero]
+  first_choice_for: [great_evil, quest, epic_fantasy]
   similar: [le-guin-volshebnik-zemnomorya, paolini-eragon, perumov-elfiyskiy-klinok, tolkin-khobbit, pekhov-kradushchiysya-v-teni, sanderson-pepel-i-stal, adams-obitateli-holmov, semyonova-volkodav]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -474,6 +513,7 @@
   length: medium
   main_themes: [quest]
   tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, funny, ends_well, moderate, creature_lead, no_romance, teen_favourite, classic, note_death, note_loved_one_death, note_animal_death, note_abduction, dragons, fae, treasure, epic_fantasy, ordinary_hero]
+  first_choice_for: [quest, epic_fantasy, ordinary_hero]
   similar: [tolkin-bratstvo-koltsa, paolini-eragon, lyuis-lev-koldunya-i-platyanoy-shkaf, flanagan-ruiny-gorlana, le-guin-volshebnik-zemnomorya, ende-beskonechnaya-istoriya, adams-obitateli-holmov, larvud-legenda-o-podkine]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -486,6 +526,8 @@
   hooks:
     quest: >-
       Тролли спорят, как его приготовить, пауки вяжут его друзей, впереди дракон, а Бильбо даже носового платка не захватил.
+    magic_creatures: >-
+      По дороге будут тролли, пауки и орлы, а в конце — дракон, с которым лучше говорить загадками.
 
 - id: tolstoy-ak-knyaz-serebryanyy
   title: "Князь Серебряный"
@@ -497,7 +539,8 @@
   best_age: 14
   length: long
   main_themes: [swashbuckling, injustice_repression]
-  tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, note_child_death, russian_history, royal_court, love_triangle]
+  tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, note_child_death, russian_history, royal_court]
+  first_choice_for: [russian_history]
   similar: [pushkin-kapitanskaya-dochka, skott-ayvengo, gogol-taras-bulba, dyuma-tri-mushketyora, tolstoy-ak-upyr, pasternak-zoloto-khravna]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -522,7 +565,8 @@
   best_age: 15
   length: short
   main_themes: [real_scare]
-  tags: [protector, past_era, investigation, uncanny_world, long_ago, scary, dark, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_death, note_suicide_mention, note_mental_illness, vampires, balls_manors, ghosts]
+  tags: [protector, past_era, investigation, uncanny_world, long_ago, scary, dark, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_death, note_suicide_mention, note_mental_illness, vampires, balls_manors, ghosts, curses, gothic]
+  first_choice_for: [vampires]
   similar: [gogol-viy, stoker-drakula, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, leru-prizrak-opery, shelli-frankenshteyn]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -547,7 +591,7 @@
   best_age: 15
   length: medium
   main_themes: [space, first_love]
-  tags: [dreamer, adventurer, journey, future_science, last_century, moving, thoughtful, ends_bittersweet, moderate, man_lead, much_romance, dated, classic, note_death, note_loved_one_death, note_suicide, note_sexual_content, note_war, note_drugs, aliens, inventions]
+  tags: [dreamer, adventurer, journey, future_science, last_century, moving, thoughtful, ends_bittersweet, moderate, man_lead, much_romance, dated, classic, note_death, note_loved_one_death, note_suicide, note_sexual_content, note_war, note_drugs, aliens, inventions, mars_moon]
   similar: [tolstoy-an-giperboloid-inzhenera-garina, bredberi-marsianskie-khroniki, uells-voyna-mirov, efremov-tumannost-andromedy, belyaev-chelovek-amfibiya, strugatskie-obitaemyy-ostrov]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -646,7 +690,8 @@
   best_age: 11
   length: short
   main_themes: [thriller]
-  tags: [thinker, hard_times, past_era, real_world, long_ago, gripping, inspiring, ends_well, easy, man_lead, no_romance, niche, classic, school_curriculum, note_war, note_abduction, note_death, note_animal_death, note_violence, mountains, russian_history]
+  tags: [thinker, hard_times, past_era, real_world, long_ago, gripping, inspiring, ends_well, easy, man_lead, no_romance, niche, classic, school_curriculum, note_war, note_abduction, note_death, note_animal_death, note_violence, mountains, russian_history, kidnapping, prison_escape]
+  first_choice_for: [kidnapping]
   similar: [astafev-vasyutkino-ozero, kataev-syn-polka, pushkin-kapitanskaya-dochka, oldridzh-posledniy-dyuym, korolenko-v-durnom-obshchestve]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -742,6 +787,7 @@
   length: long
   main_themes: [big_questions, war]
   tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, russian_history, balls_manors, philosophy]
+  first_choice_for: [russian_history]
   similar: [mitchell-unesennye-vetrom, gyugo-otverzhennye, tekkerey-yarmarka-tshcheslaviya, pushkin-evgeniy-onegin, dostoevskiy-idiot, steynbek-k-vostoku-ot-edema]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -764,7 +810,8 @@
   best_age: 11
   length: medium
   main_themes: [temptation, everyday_magic]
-  tags: [joker, school_life, magic_nearby, magic_world, last_century, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_abduction, soviet_life, hockey, lies]
+  tags: [joker, school_life, magic_nearby, magic_world, last_century, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_abduction, soviet_life, hockey, lies, wishes]
+  first_choice_for: [temptation, wishes]
   similar: [lagin-starik-khottabych, veltistov-elektronik, kryus-tim-taler, abramov-vyshe-radugi, nesbit-pyatero-detey-i-ono, tompson-styortyy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -777,6 +824,8 @@
   hooks:
     everyday_magic: >-
       Целый коробок желаний в кармане школьника. Жаль, что исполняются они в точности так, как сказано, и что у коробка есть хозяин.
+    comic_trouble: >-
+      Желания исполняются мгновенно, и после каждого Толику приходится выкручиваться.
 
 - id: tompson-banka-so-svetlyachkami
   title: "Банка со светлячками"
@@ -788,7 +837,8 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, fear_courage]
-  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, mother, ciphers]
+  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, mother, ciphers, runaway, abusive_parent]
+  first_choice_for: [unsafe_home, step_parent, abusive_parent]
   similar: [tompson-malchik-zolotaya-rybka, uilson-pechenka, bredli-voyna-kotoraya-spasla, tor-mayak-i-zvyozdy, epplgeyt-krenshou, skhap-lampyoshka]
   annotation: >-
     Среди ночи мама увозит одиннадцатилетнего Нейта из дома, подальше от своего сожителя Гэри. Они прячутся в заброшенном холодном коттедже. Потом мама уезжает за продуктами и не возвращается. Нейт, который боится темноты, остаётся один и не смеет позвать на помощь: вдруг их найдёт Гэри? Компанию ему составляют давно забытый воображаемый друг и девочка из соседней усадьбы, разгадывающая старую цепочку загадок.
@@ -808,7 +858,8 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, whodunit]
-  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, young_detectives, sibling_loss]
+  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, young_detectives, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, missing_person]
+  first_choice_for: [anxiety, panic, social_withdrawal, germ_phobia, missing_person]
   similar: [sted-shpion-i-lzhets, shtaynkhyofel-riko-oskar, palasio-chudo, voltts-alyaska, heddon-ubiystvo-sobaki, maknikoll-slovno-iskra]
   confirmed_by: https://artdelivre.ru/product/malchik-zolotaya-rybka/
   annotation: >-
@@ -818,6 +869,12 @@
       Мэттью уверен: если он недомоет руки, с близкими случится беда. Страх начинает слабеть, когда он впервые произносит эту мысль вслух.
     guilt_conscience: >-
       Несколько лет Мэттью винит себя в семейном горе, к которому не имеет отношения. Взрослые разубедили бы его сразу, если бы знали.
+    fear_courage: >-
+      Для Мэттью выйти за порог — подвиг, но из окна пропавшего соседского малыша не найти.
+    illness_disability: >-
+      У того, что мучает Мэттью, есть название, и есть врачи, которые умеют с этим помогать.
+    loneliness: >-
+      Мэттью знает распорядок всех соседей, а разговаривает чаще всего с пятном на обоях.
   hooks:
     whodunit: >-
       Тихий тупик, несколько домов, пропавший малыш — и свидетель, у которого все соседи записаны по минутам.
@@ -832,7 +889,8 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance]
-  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, dogs, anger, public_shame]
+  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, dogs, anger, public_shame, parents_quarrel, friend_reconciliation, elderly_friend, feeling_worthless, parallel_worlds, wishes]
+  first_choice_for: [guilt_conscience, self_acceptance, anger, parents_quarrel, feeling_worthless]
   similar: [tompson-malchik-zolotaya-rybka, uelford-puteshestvie-vo-vremeni-s-homyakom, heyg-byt-kotom, lederman-teoriya-neveroyatnostey, korman-restart, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://godliteratury.ru/articles/2020/11/08/chudesa-v-reshete
   annotation: >-
@@ -844,6 +902,8 @@
       Список проступков Максвелла директриса читает очень долго, но извиняться, как выясняется, можно по одному пункту за раз.
     divorce: >-
       Мама с папой ссорятся не из-за Максвелла: в мире, где его нет, они тоже не ужились.
+    friendship: >-
+      Максвеллу приходится заново знакомиться с лучшим другом и на этот раз обращаться с ним лучше.
 
 - id: tompson-talant-koula
   title: "Талант Коула"
@@ -855,7 +915,8 @@
   best_age: 11
   length: medium
   main_themes: [poverty, guilt_conscience]
-  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, drawing, lies, fame, rich_and_poor, ciphers]
+  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, drawing, lies, fame, rich_and_poor, ciphers, family_money_loss]
+  first_choice_for: [guilt_conscience, poverty, lies, family_money_loss, drawing]
   similar: [tompson-styortyy, epplgeyt-krenshou, uollyams-malchik-milliarder, konigsburg-iz-arhiva-missis-frankvayler, kottrell-boys-prosto-kosmos, svingen-ballada-o-slomannom-nose]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2023/05/14/chto-nuzhno-dlya-schastya-kogda-tebe-dvenadcat-chitaem-glavu-iz-knigi-talant-koula/
   annotation: >-
@@ -865,6 +926,8 @@
       Коул завидует другу, у которого есть всё, и не замечает, как охотно тот засиживается в их холодном доме, где у родителей есть время на детей.
     guilt_conscience: >-
       Соврал он ради семьи, но чем громче аплодисменты, тем хуже Коулу спится.
+    art_music: >-
+      Школьный рисунок Коула объявлен шедевром, и теперь от него ждут второго такого же.
   hooks:
     unsolved_mystery: >-
       Картина больше века висит в музее у всех на виду, и никто ещё не прочёл спрятанную в ней подсказку.
@@ -879,7 +942,8 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, divorce]
-  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, father, sea]
+  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, father, sea, abusive_parent]
+  first_choice_for: [step_parent]
   similar: [tor-ostrov-v-more, skhap-lampyoshka, hargreyv-dzhuliya-i-akula, bredli-voyna-kotoraya-spasla, kyoyer-kniga-vsekh-veshchey, tompson-banka-so-svetlyachkami]
   confirmed_by: library-lists
   annotation: >-
@@ -901,7 +965,8 @@
   best_age: 12
   length: medium
   main_themes: [emigration]
-  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, refugees, holocaust, second_world_war, foster_family, sea]
+  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, refugees, holocaust, second_world_war, foster_family, sea, sisters, language_barrier, homesickness, ethnic_hostility]
+  first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, homesickness]
   similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, biye-voyna-katrin, gromova-sakharnyy-rebenok, frank-dnevnik-anny-frank, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -928,7 +993,8 @@
   best_age: 12
   length: medium
   main_themes: [peer_pressure, betrayal]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, friends_drifting, girls_friendship, public_shame]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, friends_drifting, girls_friendship, public_shame, bullying_witness, former_bully, school_popularity, toxic_friendship]
+  first_choice_for: [betrayal, peer_pressure, guilt_conscience, friends_drifting, bullying_witness, toxic_friendship]
   similar: [zheleznikov-chuchelo, krasilshchik-tri-chetverti, mikheeva-ne-predavay-menya, britt-dzheyn-lisa-i-ya, bendzhamin-doklad-o-meduzah, spinelli-stargerl, tor-ostrov-v-more]
   confirmed_by: https://lifedon.info/culture/culture_miscellaneous/4511-vzroslye-igry.html
   annotation: >-
@@ -942,6 +1008,8 @@
       Девочка, над которой смеётся класс, ничем этого не заслужила. Травля держится и на тех, кто всё понимает и молчит.
     guilt_conscience: >-
       Придумала не она, она только помогла. Нора повторяет это себе, и легче почему-то не становится.
+    friendship: >-
+      Нора так хочет вернуть Сабину, что отталкивает ту, кто на самом деле хочет с ней дружить.
 
 - id: tornton-otel-posledniy-shans
   title: "Отель «Последний шанс». Тайна клетки светлячка"
@@ -953,7 +1021,8 @@
   best_age: 11
   length: medium
   main_themes: [whodunit]
-  tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, twist, ends_well, easy, boy_lead, no_romance, niche, note_death, note_bullying, closed_circle, cooking, cats, young_detectives]
+  tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, twist, ends_well, easy, boy_lead, no_romance, niche, note_death, note_bullying, closed_circle, cooking, cats, young_detectives, false_accusation, magic_companion, mystery_hotel, magic_detective]
+  first_choice_for: [closed_circle, mystery_hotel, magic_detective]
   similar: [guterson-tayna-otelya-zimniy-dom, teylor-zlomandr, bredli-polnoch-v-otele-barkli, milford-dom-iz-zelyonogo-stekla, taunsend-ispytaniya-morrigan-krou, lendi-syshchik-skelet]
   annotation: >-
     Сет привык жаловаться на жизнь своей кошке и никак не ждал, что однажды она ответит. Собеседница нужна ему как никогда: поварёнка из глухого лесного отеля считают отравителем. Погиб как раз тот гость, который был к нему добр, а десерт для него Сет готовил своими руками. Хозяева заступаться не станут, их дочка только рада. Против мальчика — запертая столовая и компания волшебников, у каждого из которых свой секрет; за него — разве что тонкий поварской нюх.
@@ -1018,13 +1087,16 @@
   best_age: 12
   length: medium
   main_themes: [swashbuckling, unsolved_mystery]
-  tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway]
+  tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway, period_mystery]
+  first_choice_for: [swashbuckling, theatre_film]
   similar: [sergienko-kees-admiral-tyulpanov, drakht-pismo-korolyu, stivenson-ostrov-sokrovishch, tven-prints-i-nishchiy, satkliff-oryol-devyatogo-legiona, dyuma-tri-mushketyora]
   annotation: >-
     Юный актёр одалживает незнакомцу рукопись новой пьесы Шекспира, а тот и не думает её возвращать. Пытаясь исправить свою оплошность, Питер добывает сонет с шифром, и след ведёт к заговору против королевы Елизаветы. Между тем ему самому лучше бы не привлекать внимания: в театр он попал, сбежав из родной деревни, где швырнул камень в знатного соседа. Есть что скрывать и его напарнику по имени Кит, которому подозрительно хорошо даются женские роли.
   retellings:
     rivalry: >-
       Напарник играет лучше и забирает роли, а юный актёр изводится от зависти. Стоит признать чужой талант, и соперник становится самым надёжным товарищем.
+    art_music: >-
+      Бродячая труппа, женские роли для мальчишек и сам Шекспир за кулисами.
   hooks:
     swashbuckling: >-
       Побег с бродячим театром, знакомство с Шекспиром и скачка через пол-Англии, чтобы успеть раньше выстрела в королеву.
@@ -1041,7 +1113,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, dogs, soviet_life]
+  tags: [protector, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, dogs, soviet_life, stray_animals]
+  first_choice_for: [dogs]
   similar: [kemeron-zhizn-i-tsel-sobaki, samarskiy-raduga-dlya-druga, sergienko-do-svidaniya-ovrag, london-belyy-klyk, pennak-sobaka-pyos, kazakov-arktur-gonchiy-pes, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1084,7 +1157,8 @@
   best_age: 13
   length: short
   main_themes: [war, early_responsibility]
-  tags: [protector, hard_times, on_their_own, past_era, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_war, note_hunger, note_death, note_loved_one_death, note_neglect, leningrad_siege, second_world_war]
+  tags: [protector, hard_times, on_their_own, past_era, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_war, note_hunger, note_death, note_loved_one_death, note_neglect, leningrad_siege, second_world_war, wartime_childhood]
+  first_choice_for: [leningrad_siege]
   similar: [nikolskaya-dolzhna-ostatsya-zhivoy, likhanov-poslednie-kholoda, fonyakova-khleb-toy-zimy, mikson-zhila-byla, mukhina-blokadnyy-dnevnik, gromova-sakharnyy-rebenok]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1107,7 +1181,7 @@
   best_age: 12
   length: short
   main_themes: [space, science]
-  tags: [thinker, journey, future_science, long_ago, thoughtful, ends_well, demanding, man_lead, no_romance, dated, note_illness, maths_physics]
+  tags: [thinker, journey, future_science, long_ago, thoughtful, ends_well, demanding, man_lead, no_romance, dated, note_illness, maths_physics, mars_moon, astronomy]
   similar: [belyaev-zvezda-kets, perelman-zanimatelnaya-fizika, ryazanskiy-mozhno-li-zabit-gvozd, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -1134,7 +1208,8 @@
   best_age: 14
   length: long
   main_themes: [bullying, loneliness]
-  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, east_asia, team_of_friends, shyness, retold_tale]
+  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, east_asia, team_of_friends, shyness, retold_tale, school_refusal, first_friend, social_withdrawal, wishes, japan]
+  first_choice_for: [bullying, loneliness, low_mood, school_refusal, social_withdrawal, east_asia, japan]
   similar: [son-mindal, natsukava-kot-kotoryy-lyubil-knigi, sinkay-tvoyo-imya, khigasino-magazin-chudes-namiya, sumino-khochu-sest-tvoyu-podzheludochnuyu, ness-golos-monstra, robinson-marni]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
   annotation: >-
@@ -1146,9 +1221,15 @@
       Каждый из семерых думал, что он один такой. Твои люди существуют, даже если сегодня их нет ни в твоём классе, ни на твоей улице.
     anxiety: >-
       По утрам у Кокоро по-настоящему болит живот, а дойти до магазина — целая экспедиция. Легче становится, когда её перестают торопить.
+    friendship: >-
+      Семеро привыкли ждать от ровесников подвоха, поэтому доверять друг другу учатся месяцами.
+    low_mood: >-
+      По утрам болит живот, шторы задёрнуты, день проходит мимо. Это не лень, и здесь это понимают.
   hooks:
     unsolved_mystery: >-
       Где спрятан ключ, кто скрывается под волчьей маской и почему позвали именно этих семерых? Все подсказки лежат на виду.
+    other_world: >-
+      Зеркало в комнате начинает светиться, а за ним замок, где надо найти ключ и нельзя оставаться после пяти.
 
 - id: turgenev-asya
   title: "Ася"
@@ -1160,7 +1241,7 @@
   best_age: 15
   length: short
   main_themes: [first_love]
-  tags: [outsider, dreamer, journey, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, breakup]
+  tags: [outsider, dreamer, journey, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, breakup, love_confession]
   similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-pervaya-lyubov, pushkin-evgeniy-onegin, rubina-kogda-zhe-poydet-sneg]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1171,6 +1252,8 @@
       Ася решилась сказать всё сегодня, а он отложил своё единственное слово до завтра. Завтра ведь никуда не денется, правда?
     self_acceptance: >-
       Ася стыдится своего происхождения и примеряет роль за ролью, чтобы понравиться. А милее всего она в те минуты, когда забывает кого-то изображать.
+    heartbreak: >-
+      Нужное слово отложено всего до утра, а вспоминать об этом придётся всю жизнь.
 
 - id: turgenev-mumu
   title: "Муму"
@@ -1182,7 +1265,7 @@
   best_age: 11
   length: short
   main_themes: [injustice_repression, animal_friend]
-  tags: [outsider, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, some_romance, dated, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_persecution, dogs, blind_deaf, russian_history]
+  tags: [outsider, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, some_romance, dated, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_persecution, dogs, blind_deaf, russian_history, slavery]
   similar: [chekhov-kashtanka, troepolskiy-belyy-bim, mamin-sibiryak-zimove-na-studenoy, korolenko-v-durnom-obshchestve, sergienko-do-svidaniya-ovrag]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1241,6 +1324,8 @@
       Нигилист объявил любовь чепухой и приходит в ярость, обнаружив её в себе.
     friendship: >-
       Аркадий повторяет мысли друга и скрывает, что любит музыку и природу. Однажды придётся признаться, что он другой, даже рискуя дружбой.
+    heartbreak: >-
+      Человек, объявивший любовь чепухой, влюбляется без взаимности, и теория его не спасает.
 
 - id: turgenev-pervaya-lyubov
   title: "Первая любовь"
@@ -1252,7 +1337,8 @@
   best_age: 16
   length: short
   main_themes: [first_love, heartbreak]
-  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, unrequited_love, love_triangle, father]
+  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, unrequited_love, love_triangle, father, summer_romance, boy_in_love]
+  first_choice_for: [unrequited_love]
   similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-asya, fitsdzherald-velikiy-getsbi, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1276,7 +1362,7 @@
   best_age: 14
   length: medium
   main_themes: [war]
-  tags: [joker, protector, hard_times, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, verse, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_illness, note_alcohol, note_child_death, second_world_war]
+  tags: [joker, protector, hard_times, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, verse, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_illness, note_alcohol, note_child_death, second_world_war, front_line]
   similar: [vasilev-a-zori-zdes-tikhie, polevoy-povest-o-nastoyashchem-cheloveke, kondratev-sashka, okudzhava-bud-zdorov-shkolyar, nikulin-pochti-seryozno]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -1295,7 +1381,8 @@
   best_age: 13
   length: medium
   main_themes: [voyage, guilt_conscience]
-  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, runaway, drinking_parent, satire, heist]
+  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, runaway, drinking_parent, satire, heist, slavery]
+  first_choice_for: [runaway, slavery]
   similar: [tven-priklyucheniya-toma-soyera, li-ubit-peresmeshnika, stivenson-ostrov-sokrovishch, genri-vozhd-krasnokozhikh, sashar-yamy, belykh-respublika-shkid]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1307,9 +1394,13 @@
       На плоту Гек слышит, как Джим тоскует по своим детям, и удивляется: совсем как белый. Предрассудку трудно пережить долгую дорогу рядом с тем, о ком он сложен.
     friendship: >-
       После злого розыгрыша в тумане Гек долго собирается с духом и всё-таки идёт просить прощения. С этой минуты на плоту плывут двое равных.
+    unsafe_home: >-
+      Отец бьёт Гека и запирает в лесной хижине, так что река кажется безопаснее дома.
   hooks:
     voyage: >-
       Плот, звёзды, река шириной в милю. Всё бы хорошо, но каждый раз, как Гек причаливает, приходится врать, переодеваться и удирать.
+    comic_trouble: >-
+      На плот к Геку подсаживаются два жулика и объявляют себя королём и герцогом.
 
 - id: tven-priklyucheniya-toma-soyera
   title: "Приключения Тома Сойера"
@@ -1345,7 +1436,8 @@
   best_age: 11
   length: medium
   main_themes: [poverty, injustice_repression]
-  tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, royal_court, rich_and_poor]
+  tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, royal_court, rich_and_poor, doubles]
+  first_choice_for: [rich_and_poor, doubles]
   similar: [tven-priklyucheniya-toma-soyera, korchak-korol-matiush-pervyy, triz-klyuch-k-tayne, bernett-malenkaya-printsessa, malo-bez-semi, kestner-prodelki-bliznetsov, olesha-tri-tolstyaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1369,7 +1461,7 @@
   best_age: 17
   length: long
   main_themes: [whodunit]
-  tags: [protector, thinker, investigation, journey, past_era, real_world, long_ago, gripping, dark, twist, moderate, man_lead, woman_lead, some_romance, niche, note_death, note_child_death, note_violence, note_domestic_abuse, note_sexual_violence, note_animal_death, note_alcohol, note_abduction, note_frightening, sea, closed_circle]
+  tags: [protector, thinker, investigation, journey, past_era, real_world, long_ago, gripping, dark, twist, moderate, man_lead, woman_lead, some_romance, niche, note_death, note_child_death, note_violence, note_domestic_abuse, note_sexual_violence, note_animal_death, note_alcohol, note_abduction, note_frightening, sea, closed_circle, period_mystery]
   similar: [tyorton-sem-smertey-eveliny-hardkasl, grann-veydzher, kristi-smert-na-nile, doyl-sobaka-baskerviley, bruks-territoriya-chudovishch, pekhov-peresmeshnik]
   confirmed_by: https://beta.livelib.ru/review/2196436-dyavol-i-temnaya-voda-styuart-tjorton
   annotation: >-
@@ -1413,7 +1505,8 @@
   best_age: 17
   length: long
   main_themes: [whodunit, time_travel]
-  tags: [thinker, investigation, uncanny_world, last_century, twist, gripping, dark, ends_well, demanding, man_lead, no_romance, sure_hit, note_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_drugs, note_alcohol, note_abduction, note_frightening, time_loop, closed_circle, balls_manors]
+  tags: [thinker, investigation, uncanny_world, last_century, twist, gripping, dark, ends_well, demanding, man_lead, no_romance, sure_hit, note_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_drugs, note_alcohol, note_abduction, note_frightening, time_loop, closed_circle, balls_manors, memory_loss, body_swap, magic_detective]
+  first_choice_for: [closed_circle, time_loop, memory_loss, body_swap]
   similar: [tyorton-dyavol-i-tyomnaya-voda, ayatsudzi-ubiystva-v-desyatiugolnom-dome, kristi-desyat-negrityat, stivenson-kazhdyy-v-nashey-seme, krauch-tyomnaya-materiya, klark-piranezi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1423,3 +1516,5 @@
       Восемь свидетелей видели по кусочку преступления, и сыщику предстоит побывать каждым из них. Держи под рукой карандаш.
     time_travel: >-
       Один и тот же день идёт по кругу, так что в коридоре можно столкнуться с собой завтрашним и получить от него записку.
+    unsolved_mystery: >-
+      Восемь дней, восемь чужих тел и человек в маске чумного доктора, который объясняет не все правила.

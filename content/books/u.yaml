@@ -8,7 +8,8 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [protector, outsider, new_school_moving, family_home, uncanny_world, long_ago, funny, warm, ends_well, moderate, creature_lead, girl_lead, some_romance, sure_hit, classic, note_death, note_suicide_mention, ghosts, satire, balls_manors]
+  tags: [protector, outsider, new_school_moving, family_home, uncanny_world, long_ago, funny, warm, ends_well, moderate, creature_lead, girl_lead, some_romance, sure_hit, classic, note_death, note_suicide_mention, ghosts, satire, balls_manors, parody]
+  first_choice_for: [ghosts, parody]
   similar: [riddell-ledi-got-i-prizrak-myshonka, genri-vozhd-krasnokozhikh, geyman-istoriya-s-kladbishchem, dzhons-hodyachiy-zamok, dzherom-troe-v-lodke, bellers-tayna-doma-s-chasami]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -30,7 +31,8 @@
   best_age: 16
   length: medium
   main_themes: [temptation]
-  tags: [dreamer, past_era, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, teen_favourite, classic, note_death, note_suicide, note_drugs, note_violence, note_child_death, antihero, drawing, balls_manors, philosophy, literary_puzzle, dark_academia]
+  tags: [dreamer, past_era, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, teen_favourite, classic, note_death, note_suicide, note_drugs, note_violence, note_child_death, antihero, drawing, balls_manors, philosophy, literary_puzzle, dark_academia, dark_bargain, gothic, immortality]
+  first_choice_for: [temptation, antihero, dark_bargain, immortality]
   similar: [stivenson-dzhekil-i-khayd, shelli-frankenshteyn, fitsdzherald-velikiy-getsbi, bulgakov-master-i-margarita, leru-prizrak-opery, lermontov-geroy-nashego-vremeni, gogol-portret, stoker-drakula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -54,7 +56,8 @@
   best_age: 13
   length: medium
   main_themes: [magic_school]
-  tags: [quiet_observer, dreamer, animals_nature, past_era, magic_nearby, long_ago, funny, warm, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_animal_death, note_abduction, knights, wild_animals, ordinary_hero]
+  tags: [quiet_observer, dreamer, animals_nature, past_era, magic_nearby, long_ago, funny, warm, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_animal_death, note_abduction, knights, wild_animals, ordinary_hero, wizard_apprentice]
+  first_choice_for: [wizard_apprentice, knights]
   similar: [tolkin-khobbit, lukyanenko-nedotyopa, drakht-pismo-korolyu, pratchett-malenkiy-svobodnyy-narodets, le-guin-volshebnik-zemnomorya, flanagan-ruiny-gorlana]
   confirmed_by: http://aodb.ru/children/recommend/detail.php?IBLOCK_ID=4&ELEMENT_ID=4681
   annotation: >-
@@ -79,7 +82,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [dreamer, outsider, on_their_own, uncanny_world, set_today, scary, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_frightening, note_death, note_child_death, witches, books_writing, retold_tale, cats]
+  tags: [dreamer, outsider, on_their_own, uncanny_world, set_today, scary, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_frightening, note_death, note_child_death, witches, books_writing, retold_tale, cats, false_persona, campfire_tales, kidnapping, young_writer]
+  first_choice_for: [false_persona, witches, campfire_tales, young_writer]
   similar: [geyman-koralina, pristli-strashnye-skazki-dyadyushki-montegyu, arden-tumannaya-dolina, okse-nochnoy-sadovnik, hiks-dnevnik-propavshey-primrouz, shvab-gorod-prizrakov, stayn-dobro-pozhalovat-v-myortvyy-dom]
   confirmed_by: https://beta.livelib.ru/review/2995300-nochnye-tetradi-dzh-a-uajt
   annotation: >-
@@ -87,6 +91,8 @@
   retellings:
     being_different: >-
       Алекс хотел сжечь то, из-за чего его считали чудаком, а оно спасает ему жизнь и дарит друга.
+    art_music: >-
+      Каждую ночь Алексу нужна новая история, а чистый лист пугает не меньше ведьмы.
   hooks:
     real_scare: >-
       Одна страшная история за одну ночь жизни. Фарфоровые фигурки детей в шкафу напоминают, что будет, если ведьма заскучает.
@@ -102,7 +108,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love, orphan_adoption]
-  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, books_writing, orphanage, boarding_school, romantic_comedy]
+  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, books_writing, orphanage, boarding_school, romantic_comedy, pen_pal_romance, young_writer]
+  first_choice_for: [diary_form, pen_pal_romance, young_writer]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, olkott-malenkie-zhenshchiny, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, bronte-dzheyn-eyr, gyuntekin-korolyok-ptichka-pevchaya]
   confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/1658608-dlinnonogij-djadjushka
   annotation: >-
@@ -128,7 +135,8 @@
   best_age: 14
   length: long
   main_themes: [first_love, family_secret]
-  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, father, mother, romantic_comedy, love_triangle]
+  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, father, mother, romantic_comedy, love_triangle, birth_family_search, summer_romance, friends_to_lovers, italy, photography]
+  first_choice_for: [family_secret, parent_loss, first_love, summer_romance, italy]
   similar: [perkins-anna-i-frantsuzskiy-potseluy, dzhin-tokio-dolgo-i-schastlivo, han-etim-letom, metson-morozhenoe-so-vkusom-leta, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -150,7 +158,8 @@
   best_age: 12
   length: long
   main_themes: [time_travel]
-  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, father, parent_loss, grandparents, step_parent, inventions]
+  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, father, parent_loss, grandparents, step_parent, inventions, into_the_past]
+  first_choice_for: [parent_loss, time_travel, into_the_past]
   similar: [uelford-tysyacheletniy-malchik, lederman-kalendar-mayya, zhvalevskiy-vremya-vsegda-khoroshee, sted-kogda-my-vstretimsya, tompson-styortyy, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -172,7 +181,8 @@
   best_age: 12
   length: long
   main_themes: [special_gift, friendship]
-  tags: [outsider, new_school_moving, among_friends, magic_nearby, set_today, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, parent_loss, cats, team_of_friends]
+  tags: [outsider, new_school_moving, among_friends, magic_nearby, set_today, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, parent_loss, cats, team_of_friends, immortality]
+  first_choice_for: [immortality]
   similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, tompson-styortyy, sted-kogda-my-vstretimsya, kottrell-boys-prosto-kosmos, lederman-teoriya-neveroyatnostey, geyman-istoriya-s-kladbishchem]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -184,6 +194,8 @@
       Мама была единственной, кто помнил всю его жизнь. Идти дальше без неё Альфи решается, когда появляются люди, которым эту жизнь можно рассказать.
     loneliness: >-
       Когда нельзя никому сказать, сколько тебе лет, поговорить по душам остаётся только с кошкой.
+    growing_up: >-
+      Тому, кто тысячу лет остаётся мальчиком, больше всего на свете хочется наконец вырасти.
   hooks:
     special_gift: >-
       Ему одиннадцать уже тысячу лет: он помнит викингов и Диккенса, а мечтает об одном — чтобы исполнилось двенадцать.
@@ -198,7 +210,8 @@
   best_age: 13
   length: medium
   main_themes: [science, temptation]
-  tags: [thinker, outsider, past_era, future_science, long_ago, gripping, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_animal_cruelty, inventions, antihero, maths_physics]
+  tags: [thinker, outsider, past_era, future_science, long_ago, gripping, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_animal_cruelty, inventions, antihero, maths_physics, human_experiments]
+  first_choice_for: [temptation, human_experiments]
   similar: [uells-voyna-mirov, belyaev-golova-professora-douelya, stivenson-dzhekil-i-khayd, tolstoy-an-giperboloid-inzhenera-garina, bulgakov-rokovye-yaytsa, shelli-frankenshteyn]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -223,7 +236,8 @@
   best_age: 15
   length: medium
   main_themes: [animal_heroes]
-  tags: [protector, family_home, animals_nature, real_world, set_today, warm, moving, ends_well, easy, creature_lead, some_romance, niche, note_loved_one_death, note_animal_death, note_animal_cruelty, note_domestic_abuse, note_mental_illness, note_alcohol, note_hunger, cats]
+  tags: [protector, family_home, animals_nature, real_world, set_today, warm, moving, ends_well, easy, creature_lead, some_romance, niche, note_loved_one_death, note_animal_death, note_animal_cruelty, note_domestic_abuse, note_mental_illness, note_alcohol, note_hunger, cats, stray_animals]
+  first_choice_for: [cats, stray_animals]
   similar: [bouen-kot-po-imeni-bob, arikava-khroniki-stranstvuyushchego-kota, sinkay-ona-i-eyo-kot, kemeron-zhizn-i-tsel-sobaki, grogen-marli-i-my]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -231,6 +245,8 @@
   retellings:
     loneliness: >-
       На одной улице живут люди, которым очень не хватает друг друга. Замечает это только кот.
+    animal_friend: >-
+      Алфи искал, кто его накормит, а нашёл людей, которым сам нужен ничуть не меньше.
   hooks:
     animal_heroes: >-
       Четыре дома, четыре миски и ни минуты покоя: у приходящего кота очень плотный график.
@@ -247,7 +263,8 @@
   best_age: 16
   length: medium
   main_themes: [robots]
-  tags: [outsider, protector, investigation, future_science, set_in_future, funny, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_death, note_violence, note_suicide, shyness, cyberpunk, antihero]
+  tags: [outsider, protector, investigation, future_science, set_in_future, funny, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_death, note_violence, note_suicide, shyness, cyberpunk, antihero, androids]
+  first_choice_for: [robots, androids]
   similar: [teylor-my-legion-my-bob, veyer-proekt-ave-mariya, gromyko-ulanov-kosmobiolukhi, kaufman-illyumine, adams-avtostopom-po-galaktike, azimov-ya-robot, dik-mechtayut-li-androidy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -257,6 +274,8 @@
       Боевая машина без колебаний лезет в пасть чудовищу, а от разговора о чувствах отворачивается лицом к стене.
     space: >-
       Чужая планета, оборудование от самого дешёвого поставщика и аварийный маяк, который не сработал.
+    thriller: >-
+      С карт планеты стёрты целые куски, соседняя экспедиция замолчала, и сериал придётся поставить на паузу.
 
 - id: uells-voyna-mirov
   title: "Война миров"
@@ -268,7 +287,8 @@
   best_age: 14
   length: medium
   main_themes: [apocalypse]
-  tags: [quiet_observer, hard_times, journey, future_science, long_ago, gripping, scary, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_war, note_frightening, note_hunger, note_mental_illness, note_animal_death, note_suicide_mention, note_child_death, aliens, disaster]
+  tags: [quiet_observer, hard_times, journey, future_science, long_ago, gripping, scary, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_war, note_frightening, note_hunger, note_mental_illness, note_animal_death, note_suicide_mention, note_child_death, aliens, disaster, alien_invasion, mars_moon]
+  first_choice_for: [apocalypse, aliens, alien_invasion]
   similar: [uindem-den-triffidov, bredberi-marsianskie-khroniki, yansi-pyataya-volna, bul-planeta-obezyan, mirer-dom-skitaltsev, lem-nepobedimyy]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -289,7 +309,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love, self_acceptance]
-  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, romantic_comedy, parent_loss, running_swimming, fashion]
+  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, romantic_comedy, parent_loss, running_swimming, fashion, false_persona, tomboy, summer_romance, friends_to_lovers]
+  first_choice_for: [false_persona, tomboy, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, han-etim-letom, dessen-luna-v-karmane, fitspatrik-moya-zhizn-po-sosedstvu, elston-10-svidaniy-vslepuyu, metson-kogda-ty-ushla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -299,6 +320,10 @@
       Ночью через забор можно сказать что угодно. Но признаться Брейдену днём страшнее, чем выйти одной против троих братьев.
     self_acceptance: >-
       Ради симпатичного парня Чарли притворяется, что ничего не смыслит в спорте. А выбирать между бутсами и платьем вовсе не нужно: ей подходит и то и другое.
+    siblings: >-
+      Чарли выросла с тремя старшими братьями, которые за неё горой и не дают шагу ступить.
+    sport: >-
+      Чарли бегает по утрам и играет с братьями на равных, не прося никаких поблажек.
 
 - id: uest-rasstoyanie-mezhdu-nami
   title: "Расстояние между нами"
@@ -311,6 +336,7 @@
   length: medium
   main_themes: [first_love]
   tags: [joker, family_home, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, rich_and_poor, romantic_comedy, mother]
+  first_choice_for: [rich_and_poor]
   similar: [fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, smit-na-chto-pohozhe-schaste, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, lavrinovich-lyubov-pod-napryazheniem]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -334,7 +360,8 @@
   best_age: 15
   length: medium
   main_themes: [anxiety, first_love]
-  tags: [quiet_observer, among_friends, real_world, set_today, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_illness, note_neglect, note_drugs, panic, love_triangle, foster_family]
+  tags: [quiet_observer, among_friends, real_world, set_today, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_illness, note_neglect, note_drugs, panic, love_triangle, foster_family, suppressed_feelings]
+  first_choice_for: [anxiety, panic]
   similar: [kinsella-v-poiskah-odri, baksbaum-tri-pravdy-o-sebe, zappia-eliza-i-ee-monstry, han-vsem-parnyam, metson-kogda-ty-ushla, dessen-chto-takoe-navsegda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -356,7 +383,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, romantic_comedy, lies, friends_drifting, breakup]
+  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, romantic_comedy, lies, friends_drifting, breakup, school_popularity, phone_overuse, false_persona, fake_dating]
+  first_choice_for: [lies, romantic_comedy, fake_dating]
   similar: [han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -380,7 +408,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness]
+  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness, large_family, pen_pal_romance, school_romance, singing]
+  first_choice_for: [first_love, enemies_to_lovers, romantic_comedy, music, pen_pal_romance, school_romance, singing]
   similar: [baksbaum-tri-pravdy-o-sebe, han-vsem-parnyam, smit-na-chto-pohozhe-schaste, lyan-v-etot-raz-po-nastoyashchemu, zappia-eliza-i-ee-monstry, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -404,6 +433,7 @@
   length: long
   main_themes: [real_work]
   tags: [protector, thinker, big_passion, hard_times, real_world, last_century, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, note_child_death, note_war, note_hunger, note_alcohol, note_loved_one_death, note_suicide_mention, medicine, leningrad_siege, soviet_life]
+  first_choice_for: [medicine]
   similar: [marsh-ne-navredi, bulgakov-zapiski-yunogo-vracha, kronin-tsitadel, kalaniti-kogda-dykhanie-rastvoryaetsya, saks-chelovek-kotoryy-prinyal-zhenu]
   confirmed_by: https://livelib.ru/review/452414-serdtse-hirurga-fjodor-uglov
   annotation: >-
@@ -427,7 +457,8 @@
   best_age: 13
   length: medium
   main_themes: [first_love, peer_pressure]
-  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, girls_friendship, lies, step_parent, weight, drawing]
+  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, girls_friendship, lies, step_parent, weight, drawing, feeling_ugly]
+  first_choice_for: [peer_pressure, girls_friendship]
   similar: [kebot-dnevniki-printsessy, smeyl-devushka-gik, sagg-devushka-online, breshers-volshebnye-shtany, muserovich-tselestina, kostevich-mne-14-uzhe-dva-goda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -437,9 +468,13 @@
       Кажется, что пара есть у всех и надо срочно догонять. Три подруги на собственных шишках выясняют, что спешить некуда.
     appearance: >-
       Элли рисует себя слонихой рядом с красавицами подругами и одна не замечает, какая она остроумная и живая.
+    friendship: >-
+      Когда у одной из трёх подруг появляется парень, дружбу начинает заметно качать.
   hooks:
     first_love: >-
       Выдуманный Дэн прекрасен. Настоящий Дэн собирается приехать в гости.
+    comic_trouble: >-
+      Элли выдумала себе красавца-парня, и теперь подруги требуют подробностей.
 
 - id: uilson-devochka-nahodka
   title: "Девочка-находка"
@@ -451,7 +486,8 @@
   best_age: 13
   length: medium
   main_themes: [orphan_adoption]
-  tags: [quiet_observer, outsider, journey, family_home, real_world, set_today, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_suicide, note_bullying, note_loved_one_death, note_mental_illness, note_illness, foster_family, orphanage, mother]
+  tags: [quiet_observer, outsider, journey, family_home, real_world, set_today, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_suicide, note_bullying, note_loved_one_death, note_mental_illness, note_illness, foster_family, orphanage, mother, birth_family_search]
+  first_choice_for: [foster_family, birth_family_search]
   similar: [sabitova-tri-tvoikh-imeni, uilson-razrisovannaya-mama, paterson-gilli-hopkins, sloun-ya-schitayu-po-7, robinson-marni, labuznova-bilet-do-luny]
   confirmed_by: library-lists
   annotation: >-
@@ -472,7 +508,8 @@
   best_age: 11
   length: medium
   main_themes: [early_responsibility, unsafe_home]
-  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, mother]
+  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, mother, absent_mother, parental_neglect, large_family]
+  first_choice_for: [early_responsibility, absent_mother, parental_neglect]
   similar: [tompson-banka-so-svetlyachkami, sabitova-gde-net-zimy, eriksen-ostorozhno-pitbul-terye, bredli-voyna-kotoraya-spasla, paterson-gilli-hopkins, uilson-razrisovannaya-mama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -484,6 +521,8 @@
       Лили очень любит маму, и мама поступила плохо. Правда и то и другое, и покрывать её молчанием дочь не обязана.
     siblings: >-
       Младшие ноют, дерутся и теряются, но больше всего на свете Лили боится, что их разлучат.
+    fear_courage: >-
+      Лили страшно не меньше, чем малышам, только ей этого показывать нельзя.
 
 - id: uilson-lola-roza
   title: "Лола Роза"
@@ -495,7 +534,8 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, early_responsibility]
-  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, mother, father, cancer, runaway]
+  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, mother, father, cancer, runaway, drinking_parent, parent_illness, abusive_parent]
+  first_choice_for: [unsafe_home, early_responsibility, parent_illness, abusive_parent]
   similar: [uilson-razrisovannaya-mama, tompson-banka-so-svetlyachkami, tor-mayak-i-zvyozdy, sabitova-gde-net-zimy, svingen-ballada-o-slomannom-nose, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://beta.livelib.ru/review/714485-lola-roza-zhaklin-uilson
   annotation: >-
@@ -507,6 +547,8 @@
       Лола Роза кормит брата, утешает маму и храбрится до последнего. Самый взрослый её поступок — разыскать тётю и позвать на помощь.
     loved_one_ill: >-
       Девочка пытается выторговать мамино здоровье, заставляя себя смотреть на страшных акул. Но болезнь не зависит от того, достаточно ли ты стараешься.
+    siblings: >-
+      Младший брат цепляется за Джейни, и она утешает его, даже когда самой хочется реветь.
 
 - id: uilson-pechenka
   title: "Печенька, или История Красавицы"
@@ -518,7 +560,8 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, bullying]
-  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, father, mother, cooking]
+  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, father, mother, cooking, runaway, shyness, abusive_parent, feeling_ugly]
+  first_choice_for: [bullying, unsafe_home, abusive_parent, feeling_ugly, cooking]
   similar: [uilson-lola-roza, tompson-banka-so-svetlyachkami, dal-matilda, britt-dzheyn-lisa-i-ya, bredli-voyna-kotoraya-spasla, hant-mir-glazami-elli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -530,6 +573,8 @@
       Девочке с именем Красавица каждый день объясняют, что оно ей не идёт. Среди добрых людей о её внешности почему-то никто не вспоминает.
     bullying: >-
       Обидное прозвище говорит только о тех, кто его придумал. Стоит девочке оказаться среди доброжелательных людей, и выясняется, что исправлять в ней было нечего.
+    self_acceptance: >-
+      Отцу нужна дочь-красавица, а ей нужно место, где её не станут переделывать.
 
 - id: uilson-razrisovannaya-mama
   title: "Разрисованная мама"
@@ -541,7 +586,8 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, mother, drinking_parent, learning_difficulty, foster_family]
+  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, mother, drinking_parent, learning_difficulty, foster_family, embarrassing_parents, parent_mental_illness, sisters]
+  first_choice_for: [mother, parent_mental_illness]
   similar: [hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye, paterson-gilli-hopkins, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, uilson-lola-roza]
   confirmed_by: http://bibliogid.ru/podrobno/1861-uilson-zh-razrisovannaya-mama
   annotation: >-
@@ -551,6 +597,10 @@
       Вызвать маме скорую кажется Долфин предательством. На самом деле с этого звонка у мамы впервые появляется шанс вылечиться.
     early_responsibility: >-
       Одна сестра больше не может и уезжает, другая остаётся. Ни одна из них не должна была тащить это на себе.
+    unsafe_home: >-
+      Долфин никогда не знает, какой мама вернётся домой и вернётся ли сегодня вообще.
+    siblings: >-
+      Старшая сестра устала быть за взрослую, а Долфин боится остаться без неё.
 
 - id: uilson-saharnaya-vata
   title: "Сахарная вата"
@@ -562,7 +612,8 @@
   best_age: 11
   length: medium
   main_themes: [divorce, poverty]
-  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, father, girls_friendship, friends_drifting, step_parent, cats]
+  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, father, girls_friendship, friends_drifting, step_parent, cats, absent_mother, between_parents, family_money_loss, toxic_friendship, cooking]
+  first_choice_for: [divorce, betrayal, poverty, father, between_parents, family_money_loss, toxic_friendship]
   similar: [epplgeyt-krenshou, gryontvedt-privet-eto-ya, dikamillo-raymi, kestner-prodelki-bliznetsov, fayn-pucheglazyy, uilson-pechenka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -574,6 +625,8 @@
       Из-за долгов можно лишиться кафе и приличной формы, но папиного умения устроить праздник из бутерброда с картошкой никто не опишет и не вывезет.
     friendship: >-
       Подруга, которой ты годишься только нарядной и послушной, обходится слишком дорого. С настоящей можно ничего из себя не строить.
+    betrayal: >-
+      Лучшая подруга отворачивается от Флосс, как только у той кончаются красивые вещи.
 
 - id: uilson-treysi-biker
   title: "История Трейси Бикер"
@@ -587,7 +640,8 @@
   best_age: 11
   length: short
   main_themes: [orphan_adoption]
-  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, anger, books_writing, mother]
+  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, anger, books_writing, mother, absent_mother]
+  first_choice_for: [orphan_adoption, orphanage]
   similar: [paterson-gilli-hopkins, uilson-devochka-nahodka, sashar-ya-ne-veryu-v-monstrov, mikheeva-legkie-gory, gleytsman-boltushka, sabitova-tri-tvoikh-imeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -608,7 +662,8 @@
   best_age: 11
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, father, step_parent, dogs]
+  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, father, step_parent, dogs, absent_father]
+  first_choice_for: [divorce, father, absent_father]
   similar: [tompson-talant-koula, uelford-puteshestvie-vo-vremeni-s-homyakom, voltts-moya-udivitelnaya-nedelya-s-tess, shmidt-karter-dzhons, krasilshchik-davay-poedem-v-unalashku]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -628,6 +683,7 @@
   length: medium
   main_themes: [apocalypse]
   tags: [thinker, protector, hard_times, journey, future_science, last_century, gripping, dark, thoughtful, scary, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_illness, note_violence, note_abduction, note_child_death, note_alcohol, note_frightening, note_hunger, note_sexual_violence, disaster, monsters, blind_deaf, biology]
+  first_choice_for: [apocalypse]
   similar: [uells-voyna-mirov, shusterman-zhazhda, haui-ukrytie, vagner-vongozero, bulychev-poselok, dyakov-k-svetu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -638,6 +694,8 @@
   hooks:
     apocalypse: >-
       Снимаешь с глаз повязку, а в Лондоне тишина: за ночь ослепли почти все. И в садах зашевелились растения, которые умеют ходить на звук.
+    survival: >-
+      Города пустеют, еда кончается, а за оградой собираются ходячие ядовитые растения.
 
 - id: uindem-kukolki
   title: "Куколки"
@@ -650,7 +708,8 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system, special_gift]
-  tags: [outsider, protector, family_home, hard_times, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_domestic_abuse, note_violence, note_suicide, note_death, note_child_death, note_discrimination, note_persecution, note_corporal_punishment, note_abduction, note_animal_death, superheroes, faith, father, runaway]
+  tags: [outsider, protector, family_home, hard_times, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_domestic_abuse, note_violence, note_suicide, note_death, note_child_death, note_discrimination, note_persecution, note_corporal_punishment, note_abduction, note_animal_death, superheroes, faith, father, runaway, telepathy, nuclear_disaster]
+  first_choice_for: [telepathy]
   similar: [louri-dayushchiy, ness-postup-haosa, braken-tyomnye-otrazheniya, bredberi-451-gradus-po-farengeytu, shusterman-begletsy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -677,7 +736,8 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, real_scare]
-  tags: [thinker, investigation, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, note_frightening, note_suicide_mention, note_sexual_violence, east_asia, ciphers]
+  tags: [thinker, investigation, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, note_frightening, note_suicide_mention, note_sexual_violence, east_asia, ciphers, haunted_house, campfire_tales]
+  first_choice_for: [haunted_house]
   similar: [ayatsudzi-ubiystva-v-desyatiugolnom-dome, matveeva-pereval-dyatlova, dzhekson-horoshih-devochek-ne-ubivayut, bobylyova-vyurki, kristi-desyat-negrityat, tyorton-sem-smertey-eveliny-hardkasl]
   confirmed_by: https://dzen.ru/a/aCHuJGBtABZim6Ws
   annotation: >-
@@ -699,7 +759,8 @@
   best_age: 14
   length: short
   main_themes: [anxiety]
-  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, shyness, mind, panic]
+  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, shyness, mind, panic, first_friend, social_withdrawal, stage_fright]
+  first_choice_for: [shyness, stage_fright]
   similar: [chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, veydzhenen-populyarnost, kovi-7-navykov-tineydzherov, kinsella-v-poiskah-odri, keyn-introverty]
   annotation: >-
     Психолог Бриджит Флинн Уокер написала руководство для подростков, которым страшно отвечать у доски, здороваться и заговаривать с малознакомыми людьми. Она объясняет, как устроена боязнь чужой оценки и почему та растёт, если всё время уклоняться. Дальше идёт программа по шагам: выписать пугающие ситуации, заметить свои уловки, выстроить лестницу от лёгкого к трудному и проверять опасения небольшими опытами.
@@ -708,6 +769,8 @@
       Промолчать и уткнуться в телефон помогает на минуту, а страх от этого крепнет. Начать можно с нижней ступеньки: поздороваться и посмотреть, сбудется ли ужасное.
     loneliness: >-
       Бывает, что друзей нет только потому, что очень страшно подойти. Это навык, и его тренируют понемногу.
+    fear_courage: >-
+      Большой страх здесь делят на ступеньки и начинают с самой низкой.
 
 - id: uoker-sem-sposobov-tebya-zavoevat
   title: "Семь способов тебя завоевать"
@@ -719,7 +782,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love, new_kid]
-  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, romantic_comedy, enemies_to_lovers, public_shame, father]
+  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, romantic_comedy, enemies_to_lovers, public_shame, father, online_harassment, school_romance]
+  first_choice_for: [new_kid]
   similar: [uest-stan-moim-parnem, elston-10-svidaniy-vslepuyu, han-vsem-parnyam, kebot-kumir-i-poklonnitsy, smeyl-devushka-gik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -741,7 +805,8 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse, growing_up]
-  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, disaster, friends_drifting, ecology, father]
+  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, disaster, friends_drifting, ecology, father, parent_affair]
+  first_choice_for: [disaster]
   similar: [pauzevang-oblako, shusterman-zhazhda, viven-poslednie-paren-i-devushka-na-zemle, isiguro-klara-i-solntse, lunde-istoriya-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -751,6 +816,8 @@
       Планета останавливается, а Джулию мучает, с кем сесть за обедом и посмотрит ли на неё тот мальчик. И это ничуть не мелочи.
     loneliness: >-
       Обедать одной бывает страшнее, чем слушать новости о конце света. В этой несоразмерности нет стыда, а Джулия ещё встретит человека, с которым можно молчать вдвоём.
+    friendship: >-
+      Мир замедляется, а Джулию больнее всего задевает то, что лучшая подруга выбрала другую.
   hooks:
     apocalypse: >-
       Никаких взрывов: просто сутки стали длиннее на час, потом на десять. С неба падают птицы, а уроки никто не отменял.
@@ -765,7 +832,8 @@
   best_age: 13
   length: medium
   main_themes: [bullying, injustice_repression]
-  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village]
+  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village, false_accusation]
+  first_choice_for: [bullying, lies, false_accusation, injustice_repression]
   similar: [li-ubit-peresmeshnika, bredli-voyna-kotoraya-spasla, zheleznikov-chuchelo, shmidt-poka-normalno, morpurgo-slushay-lunu]
   confirmed_by: https://bookmix.ru/review.phtml?rid=263582
   annotation: >-
@@ -777,6 +845,8 @@
       Милой девочке верят охотнее, чем странному бродяге. Голос одной школьницы, может, всего не исправит, но без него правда не прозвучит вовсе.
     guilt_conscience: >-
       Чтобы защитить невиновного, Аннабель обманывает тех, кого любит. Она узнаёт, что у правильного поступка тоже бывает тяжёлая цена и что нести её одной не надо.
+    fear_courage: >-
+      Аннабель страшно ходить через лощину, но ещё страшнее промолчать, когда винят невиновного.
 
 - id: uolls-zamok-iz-stekla
   title: "Замок из стекла"
@@ -789,7 +859,8 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, poverty]
-  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, father, mother, rich_and_poor, addiction]
+  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, father, mother, rich_and_poor, addiction, embarrassing_parents, parental_neglect, homelessness]
+  first_choice_for: [unsafe_home, poverty, drinking_parent, embarrassing_parents, parental_neglect]
   similar: [vestover-uchenitsa, smit-derevo-rastyot-v-brukline, kvok-devushka-v-perevode, sanaev-pokhoronite-menya-za-plintusom, kidd-taynaya-zhizn-pchel, zarr-dzhem-i-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -801,6 +872,8 @@
       Голод и дырявую крышу родители называли приключением, а дочь искала обед в школьной урне. Стыд отпустил, когда она перестала скрывать, откуда родом.
     early_responsibility: >-
       Дети Уоллсов сами ведут хозяйство и защищают друг друга. Вылечить отца и переделать мать им не по силам, зато по силам помочь друг другу вырваться.
+    siblings: >-
+      На родителей надежды нет, и дети вместе копят деньги, чтобы по очереди выбраться из дома.
 
 - id: uollyams-babulya-bandyuga
   title: "Бабуля-бандюга"
@@ -813,6 +886,7 @@
   length: medium
   main_themes: [comic_trouble, family_warmth]
   tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparents, heist, grandparent_loss, parent_expectations, cancer]
+  first_choice_for: [grandparents, heist, family_warmth]
   similar: [dal-matilda, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, parr-vafelnoe-serdtse, lindo-manolito-ochkarik, uollyams-malchik-milliarder]
   confirmed_by: https://beta.livelib.ru/review/2138302-babulyabandyuga-devid-edvard-uelyams
   annotation: >-
@@ -820,6 +894,8 @@
   retellings:
     family_warmth: >-
       Бен считал бабушку самым скучным человеком на свете, а она была просто нерасспрошенная.
+    parents_conflict: >-
+      Родители видят Бена звездой бальных танцев, так что журналы про трубы ему приходится прятать.
   hooks:
     comic_trouble: >-
       Ограбление века: на дело едут школьник и бабушка, на электрокресле, со скоростью пешехода. Цель — королевские драгоценности.
@@ -834,7 +910,8 @@
   best_age: 11
   length: medium
   main_themes: [friendship, comic_trouble]
-  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, rich_and_poor, father, weight]
+  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, rich_and_poor, father, weight, toxic_friendship, first_friend]
+  first_choice_for: [rich_and_poor]
   similar: [dal-charli-i-shokoladnaya-fabrika, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, uollyams-babulya-bandyuga, pastis-dnevnik-epik-feyl, kryus-tim-taler]
   confirmed_by: https://issuu.com./clever-media-group/docs/mlrd_krat
   annotation: >-
@@ -858,7 +935,8 @@
   best_age: 14
   length: long
   main_themes: [voyage, vocation]
-  tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea]
+  tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea, sailing, around_the_world]
+  first_choice_for: [voyage, sea, sailing, around_the_world]
   similar: [kheyerdal-kon-tiki, grills-gryaz-pot-i-slezy, bombar-za-bortom-po-svoey-vole, sharapova-neuderzhimaya, vardenburg-pravilo-69, krich-golosa-okeana]
   annotation: >-
     В шестнадцать лет австралийка Джессика Уотсон вышла из Сиднея на маленькой розовой яхте, чтобы в одиночку обогнуть земной шар без единой остановки. Многие считали эту затею безумием, тем более что в пробном плавании она столкнулась с грузовым судном. Впереди — семь месяцев океана, мыс Горн, поломки и волны, которые кладут яхту мачтой в воду. Джессика рассказывает об этом сама, весело и без позы, вставляя страницы своего бортового блога.
@@ -867,9 +945,13 @@
       Джессика росла тихоней и трусихой, а кругосветку собрала из скучных вещей: списков, курсов, морских миль и просьб о помощи.
     fear_courage: >-
       Отменить шторм нельзя, но к нему можно подготовиться. Когда всё закреплено и проверено, у Джессики остаётся ближайшая задача, потом следующая, и со страхом уже можно сладить.
+    sport: >-
+      Годы тренировок под парусом, а потом семь месяцев, когда Джессику некому сменить у руля.
   hooks:
     voyage: >-
       Шестнадцать лет, розовая яхта, семь месяцев без берега — и волны, которые переворачивают её вверх килем. Всё это было на самом деле.
+    survival: >-
+      Шторм кладёт яхту мачтой в воду, а на борту никого, кроме шестнадцатилетней Джессики.
 
 - id: usachyova-proklyatie-volchey-bukhty
   title: "Проклятие Волчьей бухты"
@@ -882,7 +964,8 @@
   best_age: 12
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, summer_holidays, investigation, uncanny_world, set_today, scary, gripping, easy, girl_lead, niche, note_frightening, camp, sea, ghosts, running_swimming]
+  tags: [quiet_observer, summer_holidays, investigation, uncanny_world, set_today, scary, gripping, easy, girl_lead, niche, note_frightening, camp, sea, ghosts, running_swimming, curses, missing_person]
+  first_choice_for: [camp]
   similar: [stayn-dobro-pozhalovat-v-myortvyy-dom, arden-tumannaya-dolina, verkin-chudovishche-s-ulitsy-rozy, safon-vladyka-tumana, uspenskiy-krasnaya-ruka, hiks-dnevnik-propavshey-primrouz]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -903,7 +986,8 @@
   best_age: 12
   length: short
   main_themes: [real_scare]
-  tags: [thinker, adventurer, investigation, uncanny_world, last_century, scary, funny, easy, man_lead, no_romance, niche, note_frightening, note_death, note_child_death, note_alcohol, soviet_life, camp, monsters, satire]
+  tags: [thinker, adventurer, investigation, uncanny_world, last_century, scary, funny, easy, man_lead, no_romance, niche, note_frightening, note_death, note_child_death, note_alcohol, soviet_life, camp, monsters, satire, campfire_tales]
+  first_choice_for: [campfire_tales]
   similar: [stayn-dobro-pozhalovat-v-myortvyy-dom, usachyova-proklyatie-volchey-bukhty, pristli-strashnye-skazki-dyadyushki-montegyu, uayt-nochnye-tetradi, hirsh-dnevnik-3, uayld-kentervilskoe-prividenie]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -925,7 +1009,7 @@
   best_age: 16
   length: long
   main_themes: [myths, comic_trouble]
-  tags: [joker, adventurer, journey, magic_world, timeless, funny, ends_well, demanding, man_lead, no_romance, niche, note_alcohol, note_death, note_violence, note_sexual_content, slavic_folklore, satire, absurd, knights, literary_puzzle, retold_tale]
+  tags: [joker, adventurer, journey, magic_world, timeless, funny, ends_well, demanding, man_lead, no_romance, niche, note_alcohol, note_death, note_violence, note_sexual_content, slavic_folklore, satire, absurd, knights, literary_puzzle, retold_tale, comic_fantasy, parody]
   similar: [pratchett-strazha-strazha, strugatskie-ponedelnik, gromyko-o-bednom-koshchee, belyanin-taynyy-sysk-tsarya-gorokha, filatov-pro-fedota-streltsa, goldman-printsessa-nevesta, solovev-povest-o-khodzhe-nasreddine]
   confirmed_by: https://readbook.diary.ru/p15585626.htm
   annotation: >-

@@ -11,6 +11,7 @@
   length: long
   main_themes: [apocalypse]
   tags: [quiet_observer, journey, hard_times, real_world, set_today, gripping, dark, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_animal_death, note_alcohol, note_hunger, note_frightening, disaster, road_trip]
+  first_choice_for: [disaster]
   similar: [shusterman-zhazhda, uindem-den-triffidov, haui-ukrytie, bobylyova-vyurki, dyakov-k-svetu]
   confirmed_by: http://eksmo.ru/news/books/1290943
   annotation: >-
@@ -55,7 +56,8 @@
   best_age: 16
   length: long
   main_themes: [animal_friend, grief]
-  tags: [quiet_observer, animals_nature, real_world, magic_nearby, set_today, warm, moving, funny, ends_well, easy, woman_lead, creature_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_suicide_mention, note_neglect, note_drugs, note_alcohol, sea, small_town, vets_zoos, grandparents]
+  tags: [quiet_observer, animals_nature, real_world, magic_nearby, set_today, warm, moving, funny, ends_well, easy, woman_lead, creature_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_suicide_mention, note_neglect, note_drugs, note_alcohol, sea, small_town, vets_zoos, grandparents, birth_family_search, elderly_friend, sea_animals]
+  first_choice_for: [sea_animals]
   similar: [bakman-babushka-velela-klanyatsya, arikava-khroniki-stranstvuyushchego-kota, stayn-iskusstvo-bega-pod-dozhdyom, montgomeri-dusha-osminoga, ogava-lyubimoe-uravnenie-professora, khigasino-magazin-chudes-namiya]
   confirmed_by: https://beta.livelib.ru/review/4366346-neobychajno-umnye-sozdaniya-shelbi-van-pelt
   annotation: >-
@@ -68,6 +70,8 @@
   hooks:
     family_secret: >-
       Семейную тайну тридцатилетней давности первым разгадывает осьминог. Осталось объяснить её людям, не имея голоса.
+    animal_heroes: >-
+      Осьминог считает дни своего плена, выбирается по ночам из аквариума и невысоко ценит людской ум.
 
 - id: vardenburg-pravilo-69
   title: "Правило 69 для толстой чайки"
@@ -79,7 +83,8 @@
   best_age: 13
   length: short
   main_themes: [sport, self_acceptance]
-  tags: [outsider, dreamer, big_passion, summer_holidays, among_friends, real_world, set_today, funny, inspiring, easy, boy_lead, niche, note_alcohol, note_illness, speech, sea, team_of_friends]
+  tags: [outsider, dreamer, big_passion, summer_holidays, among_friends, real_world, set_today, funny, inspiring, easy, boy_lead, niche, note_alcohol, note_illness, speech, sea, team_of_friends, sailing, coach]
+  first_choice_for: [speech, sport, sea, sailing]
   similar: [dashevskaya-ya-ne-tormoz, svingen-ballada-o-slomannom-nose, krapivin-troe-s-ploshchadi-karronad, uotson-sila-mechty, rain-chelovek-deyteriya, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -89,6 +94,8 @@
       До кругосветки далеко: пока Якоба не слушается даже учебная лодка. Он боится, позорится и приходит снова — так и набирается морской стаж.
     self_acceptance: >-
       Якоб мечтал об океане, где не надо разговаривать. А нашёл секцию, где у каждого что-то неладно и его дослушивают со всеми запинками.
+    illness_disability: >-
+      Слова у Якоба застревают, и он ищет дело, в котором о человеке судят не по речи.
 
 - id: varfolomeeva-mashka-kak-simvol-very
   title: "Машка как символ веры"
@@ -99,7 +106,8 @@
   best_age: 13
   length: short
   main_themes: [loved_one_ill]
-  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, medicine]
+  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, medicine, in_shadow, sibling_illness, hospital_stay]
+  first_choice_for: [loved_one_ill, cancer, sibling_illness]
   similar: [kuznetsova-vydumannyy-zhuchok, shmitt-oskar-i-rozovaya-dama, bogatyreva-ya-sestra-totoro, nazarkin-izumrudnaya-rybka, sabitova-gde-net-zimy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -120,7 +128,8 @@
   best_age: 15
   length: short
   main_themes: [war]
-  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl]
+  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl, front_line]
+  first_choice_for: [war, second_world_war, front_line]
   similar: [vasilev-v-spiskakh-ne-znachilsya, verkin-oblachnyy-polk, bogomolov-ivan, kondratev-sashka, remark-na-zapadnom-fronte-bez-peremen, khanna-solovey, dragunskiy-on-upal-na-travu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -141,7 +150,8 @@
   best_age: 16
   length: medium
   main_themes: [war]
-  tags: [protector, hard_times, past_era, real_world, last_century, moving, dark, gripping, ends_tragically, moderate, boy_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_content, note_hunger, note_illness, note_persecution, note_child_death, second_world_war]
+  tags: [protector, hard_times, past_era, real_world, last_century, moving, dark, gripping, ends_tragically, moderate, boy_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_content, note_hunger, note_illness, note_persecution, note_child_death, second_world_war, front_line]
+  first_choice_for: [second_world_war, front_line]
   similar: [vasilev-a-zori-zdes-tikhie, kondratev-sashka, bogomolov-moment-istiny, verkin-oblachnyy-polk, remark-na-zapadnom-fronte-bez-peremen, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -164,7 +174,8 @@
   best_age: 15
   length: medium
   main_themes: [injustice_repression, growing_up]
-  tags: [rebel, protector, school_life, hard_times, among_friends, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_persecution, note_suicide, note_child_death, note_loved_one_death, note_death, note_domestic_abuse, note_corporal_punishment, note_war, stalin_terror, soviet_life, friend_loss, girls_friendship]
+  tags: [rebel, protector, school_life, hard_times, among_friends, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_persecution, note_suicide, note_child_death, note_loved_one_death, note_death, note_domestic_abuse, note_corporal_punishment, note_war, stalin_terror, soviet_life, friend_loss, girls_friendship, parent_in_prison]
+  first_choice_for: [injustice_repression]
   similar: [balter-do-svidaniya-malchiki, vasilev-a-zori-zdes-tikhie, rybakov-deti-arbata, shefner-sestra-pechali, lavrenteva-survilo, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -176,6 +187,8 @@
       Самая правильная девочка в классе всегда знала все ответы. Взрослой она становится в день, когда разрешает себе усомниться.
     betrayal: >-
       Отступаются обычно тихо и с разумными объяснениями. Девятый класс запоминает на всю жизнь, кто нашёл такие объяснения, а кто всё равно пришёл.
+    first_love: >-
+      Строгая комсомолка впервые влюбляется и не знает, как совместить это со своими принципами.
 
 - id: vayner-era-miloserdiya
   title: "Эра милосердия"
@@ -188,7 +201,8 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [protector, thinker, investigation, past_era, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_war, note_neglect, mafia, soviet_life]
+  tags: [protector, thinker, investigation, past_era, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_war, note_neglect, mafia, soviet_life, forensics]
+  first_choice_for: [mafia, forensics]
   similar: [vayner-vizit-k-minotavru, bogomolov-moment-istiny, simenon-trubka-megre, staut-zolotye-pauki, kaverin-dva-kapitana]
   confirmed_by: https://beta.livelib.ru/review/4637156-era-miloserdiya-arkadij-vajner-georgij-vajner
   annotation: >-
@@ -210,7 +224,8 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [thinker, investigation, big_passion, real_world, last_century, long_ago, thoughtful, twist, ends_well, moderate, man_lead, niche, note_suicide, note_death, note_alcohol, note_loved_one_death, note_illness, music, heist, soviet_life, gifted]
+  tags: [thinker, investigation, big_passion, real_world, last_century, long_ago, thoughtful, twist, ends_well, moderate, man_lead, niche, note_suicide, note_death, note_alcohol, note_loved_one_death, note_illness, music, heist, soviet_life, gifted, forensics, classical_music]
+  first_choice_for: [forensics]
   similar: [vayner-era-miloserdiya, simenon-trubka-megre, bogomolov-moment-istiny, tey-doch-vremeni, staut-zolotye-pauki, rybakov-kanikuly-krosha]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -218,6 +233,8 @@
   retellings:
     rivalry: >-
       Двое начинали с равным талантом, но один каждый день работал, а другой не простил миру, что не стал первым сразу.
+    art_music: >-
+      Рядом с розыском идёт история самого Страдивари: годы труда ради звука одной скрипки.
   hooks:
     whodunit: >-
       Скрипку, известную всему миру, невозможно продать. Кому же она понадобилась и почему улики так удобно лежат на виду?
@@ -232,11 +249,17 @@
   best_age: 12
   length: long
   main_themes: [unsolved_mystery, voyage]
-  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, note_alcohol, sea, global_south, inventions, music]
+  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, note_alcohol, sea, global_south, inventions, music, false_accusation, law_court]
+  first_choice_for: [voyage]
   similar: [fombel-vango, nilson-piraty-ledovogo-morya, funke-korol-vorov, skhap-lampyoshka, oppel-lokomotiv-beskonechnyy, epplgeyt-ayvan, vern-deti-kapitana-granta]
   confirmed_by: https://papmambook.ru/articles/3664
   annotation: >-
     Салли Джонс — отличный судовой механик, она умеет читать и печатать на машинке, но не говорит, потому что она горилла. В Лиссабоне её лучшего друга, моряка по прозвищу Старшой, сажают за убийство, которого он не совершал. Оставшись одна в городе, где за ней охотится толпа, Салли находит приют у певицы Аны и учится чинить гармони. А потом ниточка от оброненного медальона уводит её через моря, до самого дворца индийского махараджи.
+  retellings:
+    injustice_repression: >-
+      Друга Салли Джонс осудили за убийство, которого не было, и доказывать это придётся горилле.
+    animal_friend: >-
+      Моряк видит в горилле товарища и механика, и ради него она пересечёт полсвета.
   hooks:
     unsolved_mystery: >-
       Моряк сидит за убийство, а тела так и не нашли. Полиция дело закрыла, поэтому за него берётся горилла.
@@ -244,6 +267,8 @@
       Из лиссабонских переулков — в машинное отделение парохода, а оттуда во дворец махараджи. Хороший механик нужен везде, даже мохнатый.
     animal_heroes: >-
       Салли Джонс не говорит, поэтому при ней не стесняются. Потом она садится за пишущую машинку.
+    whodunit: >-
+      Её друга осудили за убийство, которого он не совершал, и горилла берётся выяснить, что случилось в порту.
 
 - id: vekhova-bumazhnye-maki
   title: "Бумажные маки"
@@ -255,7 +280,7 @@
   best_age: 16
   length: short
   main_themes: [illness_disability]
-  tags: [quiet_observer, dreamer, hard_times, past_era, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, true_story, note_persecution, note_loved_one_death, note_illness, note_war, stalin_terror, mobility, parent_loss, soviet_life, faith]
+  tags: [quiet_observer, dreamer, hard_times, past_era, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, true_story, note_persecution, note_loved_one_death, note_illness, note_war, stalin_terror, mobility, parent_loss, soviet_life, faith, hospital_stay]
   similar: [galego-beloe-na-chernom, lavrenteva-survilo, kozyreva-devochka-pered-dveryu, gromova-sakharnyy-rebenok, marshall-ya-umeyu-prygat-cherez-luzhi]
   confirmed_by: https://ug.ru/maki-bumazhnye-slezy-nastoyashhie-knigi-lechat-dushu
   annotation: >-
@@ -280,7 +305,8 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [joker, thinker, school_life, future_science, set_in_future, funny, warm, ends_well, easy, boy_lead, creature_lead, no_romance, niche, classic, note_none, inventions, maths_physics, lies]
+  tags: [joker, thinker, school_life, future_science, set_in_future, funny, warm, ends_well, easy, boy_lead, creature_lead, no_romance, niche, classic, note_none, inventions, maths_physics, lies, doubles, androids]
+  first_choice_for: [robots, doubles, androids]
   similar: [bulychev-sto-let-tomu-vpered, patterson-dom-robotov, almond-novenkiy, braun-dikiy-robot, tomin-shel-po-gorodu-volshebnik, zhvalevskiy-vremya-vsegda-khoroshee, azimov-ya-robot]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -305,6 +331,7 @@
   length: medium
   main_themes: [real_scare]
   tags: [protector, outsider, family_home, uncanny_world, set_today, scary, gripping, dark, moderate, boy_lead, niche, note_frightening, note_violence, note_animal_death, note_death, monsters, dogs, foster_family]
+  first_choice_for: [monsters]
   similar: [izmaylov-ubyr, kouton-serebryanye-glaza, safon-vladyka-tumana, bell-ledyanaya-sharlotta, shen-tsirk-urodov, verkin-gerda]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -326,7 +353,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love, poverty]
-  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, anger, breakup, village]
+  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, anger, breakup, village, boy_in_love]
+  first_choice_for: [boy_in_love]
   similar: [mikheeva-yanka, sholokhova-nizhe-bezdny-vyshe-oblakov, zusak-podpesok, shmidt-poka-normalno, verkin-osennee-solntse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -376,7 +404,8 @@
   best_age: 15
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, adventurer, hard_times, past_era, among_friends, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, second_world_war, friend_loss]
+  tags: [quiet_observer, adventurer, hard_times, past_era, among_friends, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, second_world_war, friend_loss, wartime_childhood, partisans]
+  first_choice_for: [war, second_world_war, wartime_childhood, partisans]
   similar: [bogomolov-ivan, vasilev-a-zori-zdes-tikhie, okudzhava-bud-zdorov-shkolyar, zusak-knizhnyy-vor, remark-na-zapadnom-fronte-bez-peremen, pristavkin-nochevala-tuchka-zolotaya, verkin-drug-aprel]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -397,7 +426,8 @@
   best_age: 14
   length: medium
   main_themes: [friendship, growing_up]
-  tags: [quiet_observer, protector, summer_holidays, among_friends, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, boy_lead, niche, village, friends_drifting]
+  tags: [quiet_observer, protector, summer_holidays, among_friends, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, boy_lead, niche, village, friends_drifting, boy_girl_friendship]
+  first_choice_for: [friendship, boy_girl_friendship, growing_up, village]
   similar: [boteva-ty-idesh-po-kovru, bredberi-vino-iz-oduvanchikov, verkin-drug-aprel, vilke-gribnoy-dozhd-dlya-geroya, rain-sleva-ot-solntsa]
   confirmed_by: http://kommersant.ru/doc/4641278
   annotation: >-
@@ -418,7 +448,8 @@
   best_age: 12
   length: long
   main_themes: [voyage]
-  tags: [adventurer, protector, journey, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_animal_death, note_discrimination, sea, father, ciphers, global_south]
+  tags: [adventurer, protector, journey, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_animal_death, note_discrimination, sea, father, ciphers, global_south, missing_person, expedition, around_the_world]
+  first_choice_for: [around_the_world]
   similar: [vern-tainstvennyy-ostrov, stivenson-ostrov-sokrovishch, doyl-zateryannyy-mir, kaverin-dva-kapitana, rid-vsadnik-bez-golovy, vegelius-pravda-o-salli-dzhons]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -428,6 +459,8 @@
       Широта известна, долгота нет. Значит, придётся обогнуть земной шар, по пути отбив мальчика у кондора и пожив на дереве.
     unsolved_mystery: >-
       Обрывки слов на трёх языках складываются в точный адрес. Потом в другой, такой же точный. Потом в третий.
+    survival: >-
+      Землетрясение в Андах, наводнение в пампе и ночёвка на дереве посреди воды.
 
 - id: vern-pyatnadtsatiletniy-kapitan
   title: "Пятнадцатилетний капитан"
@@ -439,7 +472,7 @@
   best_age: 12
   length: long
   main_themes: [voyage]
-  tags: [protector, journey, past_era, real_world, long_ago, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_persecution, note_discrimination, note_abduction, note_violence, note_alcohol, sea, global_south, dogs]
+  tags: [protector, journey, past_era, real_world, long_ago, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_persecution, note_discrimination, note_abduction, note_violence, note_alcohol, sea, global_south, slavery]
   similar: [vern-deti-kapitana-granta, stivenson-ostrov-sokrovishch, doyl-zateryannyy-mir, kipling-otvazhnye-moreplavateli, sabatini-odisseya-kapitana-blada, rid-vsadnik-bez-golovy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -463,7 +496,8 @@
   best_age: 13
   length: long
   main_themes: [survival, science]
-  tags: [thinker, protector, animals_nature, journey, real_world, long_ago, inspiring, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_illness, desert_island, inventions, sea, pirates, team_of_friends]
+  tags: [thinker, protector, animals_nature, journey, real_world, long_ago, inspiring, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_illness, desert_island, inventions, sea, pirates, team_of_friends, chemistry]
+  first_choice_for: [survival, inventions, desert_island]
   similar: [vern-deti-kapitana-granta, doyl-zateryannyy-mir, stivenson-ostrov-sokrovishch, vnukov-odin, veyer-marsianin, kheyerdal-kon-tiki, khaynlayn-tunnel-v-nebe, riordan-doch-glubin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -488,7 +522,8 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [adventurer, journey, hard_times, future_science, last_century, gripping, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_war, note_animal_death, steampunk, aviation, girls_rights, biology]
+  tags: [adventurer, journey, hard_times, future_science, last_century, gripping, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_war, note_animal_death, steampunk, aviation, girls_rights, biology, alternate_history, undercover, first_world_war, girl_in_disguise]
+  first_choice_for: [steampunk, alternate_history, girl_in_disguise]
   similar: [riv-smertnye-mashiny, pulman-severnoe-siyanie, yasinskaya-serdtse-lyotnogo-kamnya, novik-drakon-ego-velichestva, fombel-vango, oppel-lokomotiv-beskonechnyy, arakava-stalnoy-alhimik]
   confirmed_by: https://beta.livelib.ru/review/146399-leviafan-skott-vesterfeld
   annotation: >-
@@ -514,7 +549,8 @@
   best_age: 14
   length: long
   main_themes: [against_the_system, appearance]
-  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, girls_friendship, runaway, lies]
+  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, girls_friendship, runaway, lies, feeling_ugly, castes, human_experiments]
+  first_choice_for: [against_the_system]
   similar: [oliver-delirium, rot-divergent, terri-styortaya, ahern-kleymo, meyer-zolushka, louri-dayushchiy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -524,6 +560,10 @@
       Тэлли с детства видит в зеркале список дефектов. Среди неисправленных лиц глаз отвыкает, и возникает вопрос: а кому было выгодно, чтобы она себе не нравилась?
     guilt_conscience: >-
       Тэлли откладывает признание, надеясь, что всё уладится тайком. Но исправлять сделанное можно лишь с той минуты, когда скажешь о нём вслух.
+    self_acceptance: >-
+      Тэлли с детства ждала нового лица и вдруг встречает людей, которым хорошо со своими.
+    betrayal: >-
+      Тэлли ставят условие: выдать сбежавшую подругу или навсегда остаться без операции красоты.
   hooks:
     against_the_system: >-
       В шестнадцать лет каждого бесплатно делают красавцем и отправляют на вечную вечеринку. Зачем же тогда так охотятся на тех, кто отказался?
@@ -539,7 +579,8 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, parents_conflict]
-  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, father, faith, girls_rights, parent_expectations]
+  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, father, faith, girls_rights, parent_expectations, home_schooling, parent_mental_illness, abusive_parent]
+  first_choice_for: [unsafe_home, abusive_parent]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, yusufzay-ya-malala, smit-derevo-rastyot-v-brukline, galego-beloe-na-chernom, peskov-taezhnyy-tupik]
   confirmed_by: https://beta.livelib.ru/review/3633259-uchenitsa-predat-chtoby-obresti-sebya-tara-vestover
   annotation: >-
@@ -551,6 +592,8 @@
       Можно любить родителей, скучать по ним и всё же не согласиться на мир, ради которого нужно отречься от собственной памяти.
     vocation: >-
       Девушка, не слышавшая о Холокосте до первого курса, становится историком. Спросить о непонятном при всех было стыдно и необходимо.
+    exams: >-
+      Ни дня не ходившая в школу Тара сама садится за учебники, чтобы сдать экзамен в университет.
 
 - id: veydzhenen-populyarnost
   title: "Популярность. Дневник подростка-изгоя"
@@ -562,7 +605,8 @@
   best_age: 13
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, shyness, fashion]
+  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, shyness, fashion, class_boycott, school_popularity, first_friend]
+  first_choice_for: [loneliness, self_acceptance, shyness, school_popularity, first_friend]
   similar: [smeyl-devushka-gik, kebot-dnevniki-printsessy, bove-korolevishny, tang-byt-introvertom, uoker-s-toboy-interesno]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -572,6 +616,10 @@
       Майя обходит столовую стол за столом и делает открытие: робеют все. Простое приветствие работает лучше любых причёсок из пособия.
     self_acceptance: >-
       Приди в школу в жемчуге и наряде пятидесятых, доживи до вечера — и чужие смешки уже никогда не будут такими страшными. Проверено на себе.
+    fear_courage: >-
+      Каждый месяц новое задание, и каждое чуть страшнее прошлого: от жемчуга на шее до разговора с чужими.
+    appearance: >-
+      Советы о причёске и осанке из книжки пятидесятых годов проверяются на живой восьмикласснице.
 
 - id: veyer-marsianin
   title: "Марсианин"
@@ -583,7 +631,8 @@
   best_age: 15
   length: long
   main_themes: [survival, space]
-  tags: [thinker, joker, on_their_own, future_science, set_in_future, gripping, funny, inspiring, ends_well, moderate, man_lead, no_romance, teen_favourite, diary_form, note_profanity, note_suicide_mention, inventions, aviation, biology, maths_physics]
+  tags: [thinker, joker, on_their_own, future_science, set_in_future, gripping, funny, inspiring, ends_well, moderate, man_lead, no_romance, teen_favourite, diary_form, note_profanity, note_suicide_mention, inventions, aviation, biology, maths_physics, alien_planet, mars_moon, chemistry, astronauts]
+  first_choice_for: [space, alien_planet, mars_moon, survival, inventions]
   similar: [veyer-proekt-ave-mariya, teylor-my-legion-my-bob, klark-lunnaya-pyl, khedfild-rukovodstvo-astronavta, uells-otkaz-vseh-sistem, manro-a-chto-esli, lansing-liderstvo-vo-ldakh, vern-tainstvennyy-ostrov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -607,7 +656,8 @@
   best_age: 15
   length: long
   main_themes: [space, science]
-  tags: [thinker, joker, journey, future_science, set_in_future, gripping, funny, warm, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, note_death, note_suicide_mention, note_drugs, note_alcohol, aliens, maths_physics, biology, inventions]
+  tags: [thinker, joker, journey, future_science, set_in_future, gripping, funny, warm, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, note_death, note_suicide_mention, note_drugs, note_alcohol, aliens, maths_physics, biology, inventions, memory_loss, astronomy]
+  first_choice_for: [space, aliens, science]
   similar: [veyer-marsianin, teylor-my-legion-my-bob, uells-otkaz-vseh-sistem, chaykovski-deti-vremeni, krauch-tyomnaya-materiya, lyu-zadacha-tryoh-tel, lem-nepobedimyy, manro-a-chto-esli]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -620,6 +670,8 @@
       Он просыпается рядом с двумя мертвецами и не помнит своего имени. Потом выясняется, что солнце за бортом — не наше.
     science: >-
       Звёзды кто-то ест. Чтобы спасти Землю, у школьного учителя есть лаборатория, секундомер и привычка всё проверять опытом.
+    unsolved_mystery: >-
+      Он не помнит, как попал на корабль, и вычисляет это по шагам, с рулеткой и секундомером.
 
 - id: vilke-gribnoy-dozhd-dlya-geroya
   title: "Грибной дождь для героя"
@@ -632,6 +684,7 @@
   length: medium
   main_themes: [growing_up]
   tags: [adventurer, quiet_observer, summer_holidays, among_friends, real_world, last_century, warm, thoughtful, moderate, girl_lead, niche, short_stories, note_bullying, note_illness, village, blind_deaf, team_of_friends]
+  first_choice_for: [growing_up, village]
   similar: [boteva-ty-idesh-po-kovru, mikheeva-legkie-gory, pogodin-dubravka, yumoto-druzya, verkin-osennee-solntse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -656,6 +709,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [adventurer, thinker, investigation, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, young_detectives, team_of_friends, girls_friendship]
+  first_choice_for: [young_detectives]
   similar: [ivanov-ustinova-tayna-knyazheskoy-usadby, nekrasov-blin-i-zelyonaya-makaka, gusev-operatsiya-bremenskie-muzykanty, kin-nensi-dryu-i-tayna-starykh-chasov, stivens-sovsem-ne-zhenskoe-ubiystvo, chudakova-dela-i-uzhasy-zheni-osinkinoy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -674,7 +728,8 @@
   best_age: 15
   length: long
   main_themes: [friendship]
-  tags: [joker, among_friends, family_home, real_world, set_today, thoughtful, moving, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_alcohol, friends_drifting, girls_friendship, disaster, small_town, father, love_triangle]
+  tags: [joker, among_friends, family_home, real_world, set_today, thoughtful, moving, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_alcohol, friends_drifting, girls_friendship, disaster, father, love_triangle]
+  first_choice_for: [friendship, friends_drifting]
   similar: [metson-kogda-ty-ushla, stoun-esli-by-my-znali, uoker-vek-chudes, laestadius-desyat-minut-vtorogo, oliver-prezhde-chem-ya-upadu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -695,7 +750,8 @@
   best_age: 15
   length: medium
   main_themes: [appearance]
-  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, girls_friendship, running_swimming, friends_drifting]
+  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, girls_friendship, running_swimming, friends_drifting, school_popularity, feeling_ugly]
+  first_choice_for: [appearance, public_shame, eating_disorder, feeling_ugly]
   similar: [oliver-prezhde-chem-ya-upadu, niven-s-chistogo-lista, bove-korolevishny, dessen-luna-v-karmane, anderson-govori]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -705,6 +761,8 @@
       Четырёх назвали красавицами, четырёх — уродинами, и плохо стало всем восьми. Листок на стене ничего не знает ни об одной из них.
     bullying: >-
       Список пишет кто-то один, но силу ему даёт вся школа, которая останавливается почитать.
+    self_acceptance: >-
+      Восемь девушек неделю живут с чужой оценкой на лбу, и красавицам от неё ничуть не легче.
 
 - id: vladimov-vernyy-ruslan
   title: "Верный Руслан"
@@ -716,7 +774,7 @@
   best_age: 17
   length: medium
   main_themes: [injustice_repression, animal_heroes]
-  tags: [protector, hard_times, animals_nature, real_world, last_century, dark, moving, thoughtful, ends_tragically, demanding, creature_lead, no_romance, niche, classic, note_persecution, note_violence, note_death, note_animal_death, note_animal_cruelty, note_alcohol, note_hunger, dogs, stalin_terror]
+  tags: [protector, hard_times, animals_nature, real_world, last_century, dark, moving, thoughtful, ends_tragically, demanding, creature_lead, no_romance, niche, classic, note_persecution, note_violence, note_death, note_animal_death, note_animal_cruelty, note_alcohol, note_hunger, dogs, stalin_terror, working_dogs]
   similar: [solzhenitsyn-odin-den, oruell-skotnyy-dvor, chukovskaya-sofya-petrovna, metter-mukhtar, ginzburg-krutoy-marshrut]
   confirmed_by: https://beta.livelib.ru/work/1001894199/reviews-vernyj-ruslan-georgij-vladimov
   annotation: >-
@@ -737,7 +795,8 @@
   best_age: 12
   length: medium
   main_themes: [survival]
-  tags: [thinker, on_their_own, animals_nature, real_world, last_century, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_hunger, note_illness, desert_island, sea]
+  tags: [thinker, on_their_own, animals_nature, real_world, last_century, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_hunger, note_illness, desert_island, sea, shipwreck]
+  first_choice_for: [survival, desert_island]
   similar: [morpurgo-zateryannye-v-okeane, vern-tainstvennyy-ostrov, odell-ostrov-golubykh-delfinov, astafev-vasyutkino-ozero, garsia-markes-rasskaz-cheloveka-za-bortom, grills-gryaz-pot-i-slezy, khaynlayn-tunnel-v-nebe]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -756,7 +815,7 @@
   best_age: 17
   length: long
   main_themes: [time_travel, guilt_conscience]
-  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith]
+  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith, memory_loss]
   similar: [kiz-tsvety-dlya-eldzhernona, yakhina-deti-moi, chudakov-lozhitsya-mgla, toulz-dzhentlmen-v-moskve, isiguro-ne-otpuskay-menya, sluzhitel-dni-saveliya, dostoevskiy-prestuplenie-i-nakazanie]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -802,7 +861,7 @@
   best_age: 12
   length: short
   main_themes: [unsolved_mystery]
-  tags: [thinker, protector, investigation, school_life, real_world, set_today, thoughtful, easy, girl_lead, niche, note_war, note_death, young_detectives, second_world_war, small_town, books_writing]
+  tags: [thinker, protector, investigation, school_life, real_world, set_today, thoughtful, easy, girl_lead, niche, note_war, note_death, young_detectives, second_world_war, small_town, books_writing, cold_case]
   similar: [chudakova-dela-i-uzhasy-zheni-osinkinoy, rybakov-kortik, krasilshchik-davay-poedem-v-unalashku, murashova-gvardiya-trevogi, lederman-kalendar-mayya, kaverin-dva-kapitana]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -824,7 +883,8 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability, animal_friend]
-  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, dogs, public_shame]
+  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, dogs, public_shame, online_harassment, boy_girl_friendship, friend_illness, trauma_recovery, working_dogs]
+  first_choice_for: [illness_disability, anxiety, boy_girl_friendship, trauma_recovery, animal_friend, dogs, working_dogs]
   similar: [palasio-chudo, korman-restart, tompson-malchik-zolotaya-rybka, ryuter-serdtse-na-brayle, samarskiy-raduga-dlya-druga, voltts-gips]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/13548-novizna-propisnykh-istin-ili-vospitanie-chuvstv
   annotation: >-
@@ -840,6 +900,8 @@
       Днём эти двое терпеть друг друга не могут. А ночью, когда лиц не видно, рассказывают то, чего не говорили никому.
     anxiety: >-
       Одноклассница Свена после ограбления всё время ждёт новой беды. Легче ей становится, когда она впервые рассказывает об этом тому, кто тоже живёт настороже.
+    new_kid: >-
+      Свен хотел прославиться в новой школе чем угодно, только не приступом на глазах у класса.
 
 - id: voltts-gips
   title: "Гипс"
@@ -851,7 +913,8 @@
   best_age: 12
   length: short
   main_themes: [divorce]
-  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, medicine, anger, mother]
+  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, medicine, anger, mother, parents_quarrel, between_parents, hospital_stay]
+  first_choice_for: [divorce, anger, between_parents]
   similar: [kyoyper-otel-bolshaya-l, fayn-pucheglazyy, nyostlinger-samo-soboy-i-voobshche, stark-chudaki-i-zanudy, draanen-privet-dzhuli, voltts-alyaska]
   confirmed_by: https://samokatbook.ru/obzory-i-recenzii/gips-anny-voltts-retsenziya-angeliny-babishovoy
   annotation: >-
@@ -861,6 +924,8 @@
       Фитц имеет полное право злиться, но родителей не срастит никакой гипс. Зато их любовь к дочкам, как выясняется за этот длинный день, и не ломалась.
     first_love: >-
       Зачем что-то начинать, если даже у мамы с папой всё кончилось? За один день в больничных коридорах Фитц понимает, что попробовать хочется и без гарантий.
+    parents_conflict: >-
+      Родители уже составили расписание, у кого дочкам жить по каким дням. Спросить дочек они забыли.
 
 - id: voltts-moya-udivitelnaya-nedelya-s-tess
   title: "Моя удивительная неделя с Тесс"
@@ -872,7 +937,8 @@
   best_age: 11
   length: short
   main_themes: [family_secret]
-  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, father, sea]
+  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, father, sea, absent_father, boy_girl_friendship, death_anxiety]
+  first_choice_for: [family_secret, absent_father, death_anxiety]
   similar: [parr-tonya-glimmerdal, krasilshchik-davay-poedem-v-unalashku, stark-chudaki-i-zanudy, uilyamson-malchik-houp, yumoto-druzya, voltts-gips]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
   annotation: >-
@@ -894,7 +960,8 @@
   best_age: 14
   length: medium
   main_themes: [parents_conflict, anxiety]
-  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, runaway, disaster, public_shame, panic, father]
+  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, runaway, disaster, public_shame, panic, father, online_harassment, embarrassing_parents, germ_phobia]
+  first_choice_for: [parents_conflict, online_life, anxiety, runaway, public_shame, panic, online_harassment, embarrassing_parents, germ_phobia, disaster]
   similar: [kinsella-v-poiskah-odri, voltts-gips, dessen-luna-v-karmane, bove-korolevishny, kalberak-venetsiya-ne-v-italii, grin-cherepahi]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
   annotation: >-
@@ -906,6 +973,13 @@
       Виноват отец, а ненависть незнакомых людей льётся на Эмилию. В городе без электричества она наконец встречает тех, кто судит о ней самой.
     anxiety: >-
       Ни воды, ни света, чужие матрасы: сбывается всё, чего Эмилия боялась. Рядом с новыми друзьями она выдерживает больше, чем думала.
+    fear_courage: >-
+      Эмилия боится микробов и чужих прикосновений, а пережидать ураган ей придётся с незнакомцами.
+    friendship: >-
+      Несколько дней без света и связи делают четверых случайных знакомых своими людьми.
+  hooks:
+    survival: >-
+      Ураган оставляет пол-Манхэттена без света и воды, а взрослых рядом нет.
 
 - id: volynskaya-kashcheev-fan-klub-koldovstva
   title: "Фан-клуб колдовства"
@@ -917,7 +991,8 @@
   best_age: 12
   length: medium
   main_themes: [special_gift]
-  tags: [adventurer, rebel, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, note_violence, note_neglect, note_death, witches, slavic_folklore, team_of_friends]
+  tags: [adventurer, rebel, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_frightening, note_violence, note_neglect, note_death, witches, slavic_folklore, team_of_friends, urban_fantasy, kidnapping]
+  first_choice_for: [witches, slavic_folklore]
   similar: [emets-tanya-grotter-magicheskiy-kontrabas, kozinaki-avdyukhina-yarilina-rukopis, shcherba-chasodei-chasovoy-klyuch, zhvalevskiy-gimnaziya-13, gagloev-zertsaliya-illyuzion, pratchett-malenkiy-svobodnyy-narodets, lendi-syshchik-skelet]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -959,7 +1034,8 @@
   best_age: 12
   length: short
   main_themes: [real_work]
-  tags: [dreamer, joker, animals_nature, big_passion, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, true_story, vets_zoos, wild_animals]
+  tags: [dreamer, joker, animals_nature, big_passion, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, true_story, vets_zoos, wild_animals, first_job]
+  first_choice_for: [real_work, vets_zoos, first_job]
   similar: [darrell-moya-semya-i-drugie-zveri, chaplina-pitomtsy-zooparka, kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, koval-nedopesok]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -983,7 +1059,7 @@
   best_age: 15
   length: medium
   main_themes: [betrayal]
-  tags: [rebel, past_era, hard_times, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_illness, note_persecution, note_abduction, note_drugs, note_child_death, faith, father, antihero]
+  tags: [rebel, past_era, hard_times, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_illness, note_persecution, note_abduction, note_drugs, note_child_death, faith, father, antihero, uprising, italy]
   similar: [dyuma-graf-monte-kristo, gyugo-otverzhennye, sabatini-odisseya-kapitana-blada, kaverin-dva-kapitana, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -993,6 +1069,8 @@
       Тринадцать лет оттачивать ненависть можно только к тому, кого так и не разлюбил. Артур прячет эту рану за самыми злыми шутками Италии.
     family_secret: >-
       От Артура скрывали правду, желая его уберечь, и он услышал её от тех, кто его не любил, и в самый страшный час. Долгая ложь ранила сильнее, чем сама тайна.
+    injustice_repression: >-
+      Италией правят чужие штыки и тайная полиция, а за запрещённые книги сажают в крепость.
   hooks:
     intrigue: >-
       Памфлеты, переодевания, оружие на горных тропах — и хромой насмешник, в котором заговорщице всё чудится кто-то давно погибший.
@@ -1008,7 +1086,8 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, adventurer, investigation, past_era, real_world, long_ago, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, young_detectives, fashion, ciphers, team_of_friends, spies]
+  tags: [thinker, adventurer, investigation, past_era, real_world, long_ago, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, young_detectives, fashion, ciphers, team_of_friends, spies, false_accusation, period_mystery]
+  first_choice_for: [whodunit, young_detectives, period_mystery]
   similar: [stivens-sovsem-ne-zhenskoe-ubiystvo, springer-enola-holms, kleverli-dnevnik-propavshey-sestry, kin-nensi-dryu-i-tayna-starykh-chasov, banzl-mehanicheskoe-serdtse, pulman-rubin-vo-mgle]
   annotation: >-
     Трудно доказать, что ты не воровка, если ты сирота без гроша и тебя последней видели на месте кражи. Софи лишается работы в шляпном отделе роскошного лондонского универмага, а полиция не спешит искать другого виноватого. Заступаются за неё люди, чьё слово тоже немного весит: начинающая актриса, мальчишка-носильщик и беглец из уличной банды. Вчетвером им предстоит выяснить, кому и зачем понадобился драгоценный заводной воробей.
@@ -1018,6 +1097,8 @@
   hooks:
     whodunit: >-
       Накануне открытия самого роскошного универмага Лондона пропадает драгоценная птичка. Шляпки, конфеты, шифры — и главная подозреваемая в роли сыщика.
+    unsolved_mystery: >-
+      Заводной воробей каждый раз поёт новую мелодию. Зачем ради игрушки идти на такое преступление?
 
 - id: vudkhaus-familnaya-chest-vusterov
   title: "Фамильная честь Вустеров"
@@ -1031,6 +1112,7 @@
   length: medium
   main_themes: [comic_trouble]
   tags: [joker, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_alcohol, balls_manors, heist]
+  first_choice_for: [comic_trouble]
   similar: [dzherom-troe-v-lodke, vudkhaus-polozhites-na-psmita, kheyer-velikolepnaya-sofi, adams-avtostopom-po-galaktike, pratchett-derzhi-marku, staut-gde-tsezar-krovyu-istekal]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1074,6 +1156,7 @@
   length: medium
   main_themes: [illness_disability, self_acceptance]
   tags: [outsider, joker, big_passion, real_world, set_today, inspiring, warm, ends_well, easy, man_lead, boy_lead, no_romance, sure_hit, true_story, note_illness, note_suicide, note_bullying, note_sexual_violence, note_death, mobility, faith, visible_difference]
+  first_choice_for: [visible_difference, mobility, faith]
   similar: [keller-istoriya-moey-zhizni, marshall-ya-umeyu-prygat-cherez-luzhi, grills-gryaz-pot-i-slezy, baylz-smelost-vzletet, kovi-7-navykov-tineydzherov, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: https://beta.livelib.ru/review/272162-zhizn-bez-granits-put-k-potryasayusche-schastlivoj-zhizni-nik-vujchich
   annotation: >-

@@ -9,7 +9,8 @@
   best_age: 16
   length: short
   main_themes: [heartbreak, low_mood]
-  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, east_asia, books_writing, breakup]
+  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, east_asia, books_writing, breakup, exhaustion, japan, bookshop]
+  first_choice_for: [low_mood, exhaustion, heartbreak, breakup, books_writing, japan, bookshop]
   similar: [hvan-knizhnyy-v-hyunamdone, aoyama-vy-naydyote-eto-v-biblioteke, ogava-kantstovary-tsubaki, kavaguti-poka-ne-ostyl-kofe, natsukava-kot-kotoryy-lyubil-knigi, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://bibliotekino.ru/?p=49429
   annotation: >-
@@ -33,7 +34,8 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [quiet_observer, protector, hard_times, past_era, family_home, real_world, magic_nearby, last_century, moving, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, note_sexual_violence, note_sexual_content, note_loved_one_death, note_death, note_child_death, note_violence, note_hunger, note_persecution, note_animal_death, note_animal_cruelty, note_suicide_mention, note_neglect, note_suicide, magical_realism, father, ethnic_roots, stalin_terror, books_writing, speech]
+  tags: [quiet_observer, protector, hard_times, past_era, family_home, real_world, magic_nearby, last_century, moving, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, note_sexual_violence, note_sexual_content, note_loved_one_death, note_death, note_child_death, note_violence, note_hunger, note_persecution, note_animal_death, note_animal_cruelty, note_suicide_mention, note_neglect, note_suicide, magical_realism, father, ethnic_roots, stalin_terror, books_writing, speech, literary_puzzle]
+  first_choice_for: [magical_realism]
   similar: [garsia-markes-sto-let-odinochestva, vodolazkin-aviator, abgaryan-s-neba-upali-tri-yabloka, yakhina-zuleykha-otkryvaet-glaza, dorr-ves-nevidimyy-nam-svet]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -77,6 +79,7 @@
   length: long
   main_themes: [injustice_repression]
   tags: [quiet_observer, protector, hard_times, journey, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_persecution, note_death, note_child_death, note_loved_one_death, note_domestic_abuse, note_hunger, note_violence, note_sexual_content, note_sexual_violence, note_animal_death, note_mental_illness, note_alcohol, stalin_terror, mother, ethnic_roots, wilderness]
+  first_choice_for: [injustice_repression]
   similar: [vodolazkin-aviator, khanna-solovey, ginzburg-krutoy-marshrut, abgaryan-s-neba-upali-tri-yabloka, lavrenteva-survilo, yakhina-eshelon-na-samarkand]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -99,7 +102,8 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [adventurer, protector, hard_times, on_their_own, past_era, magic_nearby, last_century, dark, scary, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_persecution, note_frightening, note_abduction, note_hunger, stalin_terror, soviet_life, magical_realism, orphanage]
+  tags: [adventurer, protector, hard_times, on_their_own, past_era, magic_nearby, last_century, dark, scary, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_persecution, note_frightening, note_abduction, note_hunger, stalin_terror, soviet_life, magical_realism, orphanage, parent_in_prison]
+  first_choice_for: [injustice_repression, stalin_terror]
   similar: [elchin-stalinskiy-nos, gromova-sakharnyy-rebenok, kozyreva-devochka-pered-dveryu, kolpakova-polynnaya-elka, boyn-malchik-v-pizhame, orlev-ostrov-na-ptichey-ulitse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -121,6 +125,7 @@
   length: medium
   main_themes: [first_love, siblings]
   tags: [rebel, protector, past_era, hard_times, real_world, long_ago, gripping, moving, ends_well, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_abduction, note_war, note_animal_death, note_suicide_mention, note_persecution, norse_myths, warrior_girl, enemies_to_lovers, mountains]
+  first_choice_for: [norse_myths, warrior_girl, enemies_to_lovers]
   similar: [semyonova-valkiriya, pirson-potseluy-obmana, tahir-ugolyok-v-peple, sikkarelli-posledniy-namsara, aberkrombi-polkorolya, levenseller-doch-korolya-piratov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -144,7 +149,8 @@
   best_age: 12
   length: medium
   main_themes: [sport, new_kid]
-  tags: [big_passion, school_life, new_school_moving, real_world, last_century, inspiring, warm, ends_well, moderate, boy_lead, no_romance, niche, hockey, team_of_friends, failure]
+  tags: [big_passion, school_life, new_school_moving, real_world, last_century, inspiring, warm, ends_well, moderate, boy_lead, no_romance, niche, hockey, team_of_friends, failure, coach]
+  first_choice_for: [new_kid, sport, hockey]
   similar: [amraeva-futbolnoe-pole, aleksander-krossover, vardenburg-pravilo-69, korman-restart, belov-dvizhenie-vverkh, fetisov-overtaym]
   confirmed_by: http://m.livelib.ru/review/802146-novichkihokkeisty-skott-yang
   annotation: >-
@@ -154,6 +160,8 @@
       Звезда, которой всё равно, и новичок, который падает на каждом вираже: ещё вопрос, от кого команде больше пользы.
     new_kid: >-
       Пока Пит в душе играет за прежнюю школу, в новой раздевалке ему не рады, и доверие приходится возвращать матч за матчем.
+    rivalry: >-
+      Питу предстоит играть против бывших товарищей, и притом за команду, в которую никто не верит.
 
 - id: yansi-pyataya-volna
   title: "5-я волна"
@@ -168,7 +176,8 @@
   best_age: 15
   length: long
   main_themes: [apocalypse]
-  tags: [protector, on_their_own, hard_times, journey, future_science, set_today, gripping, dark, twist, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_violence, note_war, note_illness, note_profanity, note_suicide_mention, note_frightening, note_abduction, aliens, disaster, warrior_girl]
+  tags: [protector, on_their_own, hard_times, journey, future_science, set_today, gripping, dark, twist, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_violence, note_war, note_illness, note_profanity, note_suicide_mention, note_frightening, note_abduction, aliens, disaster, warrior_girl, alien_invasion]
+  first_choice_for: [apocalypse, aliens, alien_invasion]
   similar: [kollinz-golodnye-igry, mayer-gostya, braken-tyomnye-otrazheniya, deshner-begushchiy-v-labirinte, lor-ya-chetvyortyy, kaufman-illyumine, rot-divergent]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -179,6 +188,8 @@
   hooks:
     apocalypse: >-
       Первая волна погасила свет, вторая смыла побережья, третья принесла мор. После четвёртой нельзя верить ни одному человеку. Какой будет пятая?
+    thriller: >-
+      Враг выглядит как человек, поэтому правило одно: хочешь выжить — не верь никому.
 
 - id: yansson-volshebnaya-zima
   title: "Волшебная зима"
@@ -192,6 +203,7 @@
   length: short
   main_themes: [loneliness, quiet_joys]
   tags: [quiet_observer, protector, on_their_own, family_home, magic_world, timeless, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_animal_death, winter_holidays]
+  first_choice_for: [quiet_joys]
   similar: [kadono-vedmina-sluzhba-dostavki, murleva-reka-tekushchaya-vspyat, parr-tonya-glimmerdal, sent-ekzyuperi-malenkiy-prints, braun-dikiy-robot, lindgren-roni]
   confirmed_by: https://dzen.ru/list/art/mumi-troll-i-kometa-tuve-iansson-kniga-otzyvy
   annotation: >-
@@ -240,6 +252,7 @@
   length: long
   main_themes: [vocation, prejudice]
   tags: [dreamer, rebel, big_passion, new_school_moving, magic_world, timeless, gripping, inspiring, moderate, girl_lead, boy_lead, niche, note_discrimination, aviation, steampunk]
+  first_choice_for: [steampunk]
   similar: [vesterfeld-leviafan, sanderson-ustremlyonnaya-v-nebo, riv-smertnye-mashiny, dabo-obruchyonnye-kholodom, novik-drakon-ego-velichestva, emets-shnyr-pegas-lev-i-kentavr]
   confirmed_by: https://www.livelib.ru/review/4117564-avionery-serdtse-ljotnogo-kamnya-marina-yasinskaya
   annotation: >-
@@ -260,7 +273,8 @@
   best_age: 12
   length: medium
   main_themes: [big_questions, friendship]
-  tags: [quiet_observer, thinker, summer_holidays, among_friends, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_alcohol, note_violence, east_asia, team_of_friends, grandparents, friend_loss]
+  tags: [quiet_observer, thinker, summer_holidays, among_friends, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_alcohol, note_violence, east_asia, team_of_friends, grandparents, friend_loss, elderly_friend, death_anxiety, japan]
+  first_choice_for: [team_of_friends, elderly_friend, death_anxiety, big_questions, east_asia, japan]
   similar: [paterson-most-v-terabitiyu, stark-chudaki-i-zanudy, endryus-my-dali-slovo, almond-skellig, bredberi-vino-iz-oduvanchikov, tsudzimura-odinokiy-zamok]
   confirmed_by: https://www.babyblog.ru/community/kids_books/post/3183215
   annotation: >-
@@ -272,6 +286,10 @@
       Слежка за стариком как-то сама превращается в вынос его мусора, потом в разговоры. Дружбе всё равно, что началась она с глупости.
     grief: >-
       Человек, с которым ты чистил груши и сажал цветы, не исчезает целиком. Можно и потом спрашивать себя, что бы он сказал, и почти всегда знать ответ.
+    loneliness: >-
+      Старик целыми днями сидел один у телевизора, а заметив слежку, понемногу начал оживать.
+    growing_up: >-
+      За последнее лето начальной школы трое мальчишек учатся заботиться о другом и прощаться.
 
 - id: yun-solntse-tozhe-zvezda
   title: "Солнце тоже звезда"
@@ -284,6 +302,7 @@
   length: medium
   main_themes: [first_love, emigration]
   tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, refugees, parent_expectations, ethnic_roots]
+  first_choice_for: [emigration, parent_expectations]
   similar: [grin-bumazhnye-goroda, niven-s-chistogo-lista, yun-ves-etot-mir, perkins-anna-i-frantsuzskiy-potseluy, nelson-nebo-povsyudu, kvok-devushka-v-perevode]
   confirmed_by: https://nedorosl.com/tpost/3gzz4docs1-20-novih-knig-dlya-podrostkov-po-kotorim
   annotation: >-
@@ -306,7 +325,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love, parents_conflict]
-  tags: [dreamer, family_home, real_world, set_today, gripping, twist, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_illness, note_mental_illness, note_domestic_abuse, note_alcohol, note_sexual_content, note_loved_one_death, note_child_death, note_suicide_mention, overprotection, mother, runaway]
+  tags: [dreamer, family_home, real_world, set_today, gripping, twist, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_illness, note_mental_illness, note_domestic_abuse, note_alcohol, note_sexual_content, note_loved_one_death, note_child_death, note_suicide_mention, overprotection, mother, runaway, home_schooling, pen_pal_romance, love_and_illness, forbidden_love]
+  first_choice_for: [parents_conflict, mother, overprotection]
   similar: [grin-vinovaty-zvezdy, kuk-polnochnoe-solntse, zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, forman-esli-ya-ostanus, kinsella-v-poiskah-odri]
   confirmed_by: https://beta.livelib.ru/review/1088031-ves-etot-mir-nikola-yun
   annotation: >-
@@ -329,6 +349,7 @@
   length: long
   main_themes: [prejudice, injustice_repression]
   tags: [rebel, thinker, hard_times, school_life, family_home, real_world, set_today, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_violence, note_war, note_death, note_child_death, note_discrimination, note_illness, note_suicide_mention, note_sexual_violence, girls_rights, global_south, father, faith, refugees]
+  first_choice_for: [prejudice, girls_rights, injustice_repression, global_south]
   similar: [frank-dnevnik-anny-frank, dzheda-i-v-more-vodyatsya-krokodily, vestover-uchenitsa, brierli-dolgaya-doroga-domoy, sveybi-52-upryamye-zhenshchiny, keller-istoriya-moey-zhizni]
   confirmed_by: https://beta.livelib.ru/work/1005910588/reviews-ya-malala-kristina-lemb?page=2
   annotation: >-
@@ -340,3 +361,5 @@
       Малала боится: проверяет по ночам замки и прячет учебники под шалью. Просто утром она всё равно идёт в школу.
     injustice_repression: >-
       Вооружённые люди испугались школьницы, которая описывала, что видит. Произволу нужна тишина, поэтому даже один спокойный голос значит так много.
+    war: >-
+      В родную долину Малалы приходят боевики, школы взрывают, и семье приходится бежать.

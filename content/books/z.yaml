@@ -8,7 +8,7 @@
   best_age: 16
   length: medium
   main_themes: [against_the_system]
-  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, sure_hit, classic, school_curriculum, diary_form, note_violence, note_death, note_loved_one_death, note_sexual_content, note_persecution, note_alcohol, note_suicide_mention, philosophy, literary_puzzle]
+  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, sure_hit, classic, school_curriculum, diary_form, note_violence, note_death, note_loved_one_death, note_sexual_content, note_persecution, note_alcohol, note_suicide_mention, philosophy, literary_puzzle, mind_control]
   similar: [oruell-1984, khaksli-o-divnyy-novyy-mir, bredberi-451-gradus-po-farengeytu, pelevin-zatvornik-i-shestipalyy, dik-mechtayut-li-androidy, bulgakov-sobache-serdtse]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -32,7 +32,8 @@
   best_age: 15
   length: long
   main_themes: [online_life, anxiety]
-  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, drawing, books_writing, fame, shyness, panic]
+  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, drawing, books_writing, fame, shyness, panic, parent_expectations, online_stranger, social_withdrawal, false_persona, making_comics]
+  first_choice_for: [online_life, shyness, false_persona, art_music, drawing, fame, making_comics]
   similar: [zappia-ya-tebya-vydumala, grin-cherepahi, kinsella-v-poiskah-odri, tang-byt-introvertom, baksbaum-tri-pravdy-o-sebe, dotsuk-golos, sagg-devushka-online, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -48,6 +49,8 @@
       Элиза и Уоллис сидят рядом и передают друг другу листок. Какое облегчение — человек, при котором необязательно говорить вслух.
     parents_conflict: >-
       Родители не понимают, чем живёт Элиза, а она не считает нужным объяснять. Из такого взаимного незнания можно навредить даже с любовью, и учиться разговаривать приходится всем.
+    loneliness: >-
+      В сети у Элизы миллионы читателей, а в школе она может за день не сказать ни слова.
 
 - id: zappia-ya-tebya-vydumala
   title: "Я тебя выдумала"
@@ -59,7 +62,8 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, first_love]
-  tags: [outsider, school_life, new_school_moving, real_world, set_today, twist, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_domestic_abuse, note_bullying, note_sexual_violence, note_suicide_mention, note_profanity, note_alcohol, enemies_to_lovers, mind, sibling_loss]
+  tags: [outsider, school_life, new_school_moving, real_world, set_today, twist, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_domestic_abuse, note_bullying, note_sexual_violence, note_suicide_mention, note_profanity, note_alcohol, enemies_to_lovers, mind, sibling_loss, leaving_school, psychosis, photography]
+  first_choice_for: [illness_disability, psychosis]
   similar: [grin-cherepahi, shusterman-bezdna-chellendzhera, zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -67,6 +71,8 @@
   retellings:
     illness_disability: >-
       Алекс не может доверять собственным глазам и учится доверять людям, у которых можно спросить. Согласиться на лечение — тоже её собственный выбор.
+    new_kid: >-
+      В новой школе никто не знает о диагнозе Алекс, и она очень хочет, чтобы так и осталось.
   hooks:
     first_love: >-
       Они портят друг другу учебники и шкафчики, и Алекс почти счастлива. Осталось убедиться, что он существует.
@@ -81,7 +87,8 @@
   best_age: 15
   length: medium
   main_themes: [unsafe_home, siblings]
-  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, runaway]
+  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, runaway, father, mother, parental_neglect, sisters]
+  first_choice_for: [siblings, unsafe_home, early_responsibility, runaway, parental_neglect, sisters]
   similar: [dessen-zamok-i-klyuch, uolls-zamok-iz-stekla, hayd-ne-otpuskay-menya-nikogda, paterson-iakova-ya-vozlyubil, shmidt-obretaya-yupiter, uilson-razrisovannaya-mama]
   confirmed_by: library-lists
   annotation: >-
@@ -106,7 +113,8 @@
   best_age: 15
   length: short
   main_themes: [growing_up]
-  tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, music]
+  tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, music, parents_quarrel]
+  first_choice_for: [parents_quarrel]
   similar: [romanovskaya-udalit-etu-zapis, mikheeva-yanka, dotsuk-golos, nikolskaya-ya-uedu-zhit-v-sviter, kieri-nikto-ne-spit]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -129,7 +137,8 @@
   best_age: 12
   length: medium
   main_themes: [bullying, betrayal]
-  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, soviet_life, grandparents, public_shame]
+  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, soviet_life, grandparents, public_shame, class_boycott, false_accusation, raised_by_grandparents]
+  first_choice_for: [bullying, betrayal, class_boycott]
   similar: [mikheeva-ne-predavay-menya, tor-pravda-ili-posledstviya, murashova-klass-korrektsii, spinelli-stargerl, uolk-volchya-loshchina, krapivin-kolybelnaya-dlya-brata, palasio-chudo]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -141,6 +150,12 @@
       Он обещает признаться завтра, потом послезавтра. Чужая трусость не делает Ленину верность глупостью, но ждать она однажды перестаёт.
     peer_pressure: >-
       Поодиночке эти шестиклассники — обычные ребята со своими бедами, а вместе становятся стаей. Отказаться травить человека можно, даже если все остальные за.
+    new_kid: >-
+      Лена входит в новый класс с улыбкой до ушей и в первый же день получает кличку.
+    being_different: >-
+      Внучка городского чудака не умеет быть как все и в конце концов перестаёт за это извиняться.
+    fear_courage: >-
+      Общий любимец никак не решится сказать правду, а та, кого гоняют по улицам, однажды перестаёт убегать.
 
 - id: zheleznikov-zhizn-i-priklyucheniya-chudaka
   title: "Жизнь и приключения чудака"
@@ -153,7 +168,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, protector, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_illness, soviet_life, lies]
+  tags: [joker, protector, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_illness, soviet_life, lies, school_comedy]
   similar: [aleksin-moy-brat-igraet-na-klarnete, krapivin-oruzhenosets-kashka, kryukova-potapov-k-doske, lederman-vsego-odinnadtsat, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -217,6 +232,7 @@
   length: long
   main_themes: [myths]
   tags: [thinker, adventurer, school_life, among_friends, on_their_own, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, sure_hit, slavic_folklore, team_of_friends, cats]
+  first_choice_for: [myths, slavic_folklore]
   similar: [zhvalevskiy-moskvest, emets-tanya-grotter-magicheskiy-kontrabas, riordan-pohititel-molniy, lavrova-kuda-skachet-petushinaya-loshad, lederman-kalendar-mayya, volynskaya-kashcheev-fan-klub-koldovstva, kozinaki-avdyukhina-yarilina-rukopis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -227,6 +243,8 @@
   hooks:
     myths: >-
       В коридорах домовые, за справками — к учёному коту, а домой не пускает лично Перун. Вот когда пригодилась бы школьная физика.
+    other_world: >-
+      Школа всё та же, но города за окнами больше нет: вокруг мир, где распоряжаются древние боги.
 
 - id: zhvalevskiy-moskvest
   title: "Москвест"
@@ -238,7 +256,8 @@
   best_age: 12
   length: long
   main_themes: [time_travel]
-  tags: [adventurer, rebel, past_era, journey, on_their_own, magic_nearby, long_ago, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_war, note_death, russian_history]
+  tags: [adventurer, rebel, past_era, journey, on_their_own, magic_nearby, long_ago, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_war, note_death, russian_history, into_the_past]
+  first_choice_for: [time_travel, into_the_past, russian_history]
   similar: [zhvalevskiy-vremya-vsegda-khoroshee, kryukova-prizrak-seti, lederman-kalendar-mayya, deshner-myatezh-vo-vremeni, litvina-istoriya-staroy-kvartiry, fyoller-volshebnaya-gondola]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -260,7 +279,8 @@
   best_age: 14
   length: medium
   main_themes: [sport]
-  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, dance, parent_expectations, in_shadow, unrequited_love]
+  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, dance, parent_expectations, in_shadow, unrequited_love, coach]
+  first_choice_for: [dance, coach]
   similar: [zhvalevskiy-ya-khochu-v-shkolu, dashevskaya-okolo-muzyki, vardenburg-pravilo-69, nikolskaya-ya-uedu-zhit-v-sviter, aleksander-krossover, baylz-smelost-vzletet]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -286,7 +306,8 @@
   best_age: 13
   length: medium
   main_themes: [magic_school, comic_trouble]
-  tags: [thinker, joker, school_life, investigation, magic_nearby, set_today, funny, twist, ends_well, moderate, boy_lead, no_romance, niche, note_alcohol, satire, absurd, inventions, boarding_school, team_of_friends]
+  tags: [thinker, joker, school_life, investigation, magic_nearby, set_today, funny, twist, ends_well, moderate, boy_lead, no_romance, niche, note_alcohol, satire, absurd, inventions, boarding_school, team_of_friends, ordinary_hero, comic_fantasy, parody]
+  first_choice_for: [comic_fantasy, parody]
   similar: [emets-tanya-grotter-magicheskiy-kontrabas, lukyanenko-nedotyopa, sanderson-alkatras, fforde-poslednyaya-ohotnitsa-na-drakonov, strugatskie-ponedelnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -308,6 +329,7 @@
   length: medium
   main_themes: [everyday_magic]
   tags: [protector, dreamer, past_era, family_home, hard_times, magic_nearby, last_century, warm, moving, ends_well, easy, man_lead, no_romance, sure_hit, note_war, note_hunger, note_death, winter_holidays, russian_history, leningrad_siege, soviet_life]
+  first_choice_for: [everyday_magic, winter_holidays]
   similar: [litvina-istoriya-staroy-kvartiry, zhvalevskiy-moskvest, yansson-volshebnaya-zima, guterson-tayna-otelya-zimniy-dom, lyuis-lev-koldunya-i-platyanoy-shkaf, dikamillo-krolik-edvard]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -326,7 +348,8 @@
   best_age: 12
   length: medium
   main_themes: [everyday_magic]
-  tags: [dreamer, protector, among_friends, magic_nearby, set_today, funny, easy, girl_lead, niche, books_writing, satire, ghosts]
+  tags: [dreamer, protector, among_friends, magic_nearby, set_today, funny, easy, girl_lead, niche, books_writing, satire, inside_book, bookshop]
+  first_choice_for: [books_writing]
   similar: [roy-povelitel-knig, grabensteyn-pobeg-iz-biblioteki, funke-chernilnoe-serdtse, natsukava-kot-kotoryy-lyubil-knigi, gleyzer-knizhnye-stranniki, lederman-kalendar-mayya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -345,7 +368,8 @@
   best_age: 12
   length: medium
   main_themes: [time_travel]
-  tags: [protector, quiet_observer, school_life, among_friends, magic_nearby, set_today, last_century, gripping, warm, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, teen_favourite, note_bullying, note_illness, soviet_life]
+  tags: [protector, quiet_observer, school_life, among_friends, magic_nearby, set_today, last_century, gripping, warm, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, teen_favourite, note_bullying, note_illness, soviet_life, phone_overuse, into_the_past]
+  first_choice_for: [phone_overuse, time_travel, into_the_past, soviet_life]
   similar: [lederman-kalendar-mayya, zhvalevskiy-ya-khochu-v-shkolu, uelford-puteshestvie-vo-vremeni-s-homyakom, bulychev-sto-let-tomu-vpered, sted-kogda-my-vstretimsya, korman-restart, izmaylov-eto-prosto-igra]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -371,7 +395,8 @@
   best_age: 12
   length: medium
   main_themes: [teachers, new_kid]
-  tags: [thinker, rebel, school_life, new_school_moving, among_friends, real_world, set_today, inspiring, funny, gripping, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, team_of_friends, gifted]
+  tags: [thinker, rebel, school_life, new_school_moving, among_friends, real_world, set_today, inspiring, funny, gripping, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, team_of_friends, gifted, unfair_teacher]
+  first_choice_for: [new_kid, teachers, team_of_friends]
   similar: [zhvalevskiy-vremya-vsegda-khoroshee, lederman-kalendar-mayya, murashova-gvardiya-trevogi, buye-vsyo-iz-za-mistera-terrapta, korman-restart, dashevskaya-ya-ne-tormoz, styuart-taynoe-obshchestvo-benedikta]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -383,6 +408,8 @@
       Дружную команду рассадили по чужим классам, где любопытство считают наглостью. Они берутся за это как за очередной проект: изучить местных и уцелеть.
     friendship: >-
       Легко быть командой, пока вас собирают под одной крышей. В разных классах приходится заново выбирать друг друга и пускать в свой круг новых людей.
+    exams: >-
+      В обычной школе учатся ради отметок и тестов, и новичкам это кажется дикостью.
 
 - id: zusak-knizhnyy-vor
   title: "Книжный вор"
@@ -395,7 +422,8 @@
   best_age: 15
   length: long
   main_themes: [war]
-  tags: [dreamer, rebel, hard_times, new_school_moving, family_home, real_world, last_century, moving, thoughtful, warm, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_war, note_loved_one_death, note_child_death, note_death, note_persecution, note_suicide, note_discrimination, note_hunger, note_violence, note_corporal_punishment, note_illness, note_alcohol, second_world_war, holocaust, books_writing, foster_family, friend_loss, sibling_loss]
+  tags: [dreamer, rebel, hard_times, new_school_moving, family_home, real_world, last_century, moving, thoughtful, warm, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_war, note_loved_one_death, note_child_death, note_death, note_persecution, note_suicide, note_discrimination, note_hunger, note_violence, note_corporal_punishment, note_illness, note_alcohol, second_world_war, holocaust, books_writing, foster_family, friend_loss, sibling_loss, death_character, wartime_childhood]
+  first_choice_for: [death_character, war, books_writing, second_world_war]
   similar: [dorr-ves-nevidimyy-nam-svet, boyn-malchik-v-pizhame, frank-dnevnik-anny-frank, khanna-solovey, sharenou-bokserskiy-klub, verkin-oblachnyy-polk, zusak-ya-poslannik, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -407,6 +435,8 @@
       Ночь за ночью Лизель снится умерший брат, и приёмный отец приходит посидеть рядом. Он ничего не требует и не обещает, просто остаётся до утра.
     orphan_adoption: >-
       Любовь в новом доме не сразу узнаешь: у приёмного отца она звучит как аккордеон, у матери — как ругань над кастрюлей супа.
+    injustice_repression: >-
+      В стране жгут книги и гонят евреев по улицам, а в одном подвале прячут человека.
 
 - id: zusak-podpesok
   title: "Подпёсок"
@@ -419,7 +449,8 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance]
-  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow, brothers, feeling_worthless, love_confession, boy_in_love]
+  first_choice_for: [self_acceptance, in_shadow, brothers, feeling_worthless, unrequited_love]
   similar: [zusak-ya-poslannik, hinton-izgoi, shmidt-poka-normalno, selindzher-nad-propastyu-vo-rzhi, verkin-drug-aprel, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -431,6 +462,10 @@
       Можно всей душой желать человеку добра и ничего не получить в ответ. Чувство всё равно не пропадает зря: благодаря ему Кэмерон узнаёт, каким умеет быть.
     siblings: >-
       Кэмерон и Руб боксируют одной парой перчаток на двоих и вместе проваливают любую затею. Нежностей у братьев не принято, но это они и есть.
+    heartbreak: >-
+      Девушка, о которой мечтает Кэмерон, расспрашивает его о другом, а он всё равно желает ей добра.
+    growing_up: >-
+      Кэмерону надоедают дурацкие затеи: хочется наконец стать человеком, которого есть за что уважать.
 
 - id: zusak-ya-poslannik
   title: "Я — посланник"
@@ -442,7 +477,8 @@
   best_age: 16
   length: long
   main_themes: [self_acceptance, unsolved_mystery]
-  tags: [quiet_observer, protector, among_friends, investigation, real_world, set_today, gripping, inspiring, funny, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_profanity, note_sexual_content, note_loved_one_death, ordinary_hero, unrequited_love, dogs, team_of_friends]
+  tags: [quiet_observer, protector, among_friends, investigation, real_world, set_today, gripping, inspiring, funny, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_profanity, note_sexual_content, note_loved_one_death, ordinary_hero, unrequited_love, dogs, team_of_friends, feeling_worthless, friends_to_lovers]
+  first_choice_for: [self_acceptance, feeling_worthless, ordinary_hero]
   similar: [grin-bumazhnye-goroda, zusak-podpesok, khigasino-magazin-chudes-namiya, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, levi-pokhititel-teney]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -450,6 +486,8 @@
   retellings:
     self_acceptance: >-
       Эд считает себя образцовым неудачником. Между тем, чтобы изменить чью-то жизнь, ему порой хватает рожка мороженого или новой гирлянды.
+    low_mood: >-
+      Эд махнул на себя рукой в девятнадцать, и расшевелить его удаётся только чужим бедам.
   hooks:
     unsolved_mystery: >-
       В почтовом ящике игральная карта, на ней три адреса и время. Подписи нет.
