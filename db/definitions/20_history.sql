@@ -125,7 +125,7 @@ END;
 
 -- Adds the fields that name the row, which an update does not record.
 CREATE VIEW internal.named_changes AS
-SELECT changes.*, ARRAY[changed_by] AS editors,
+SELECT changes.*, ARRAY[changed_by] AS editors, '{}'::text[] AS starter_fields,
   CASE
     WHEN old_fields IS NULL OR new_fields IS NULL THEN coalesce(new_fields, old_fields)
     WHEN table_name = 'cue_words' THEN jsonb_build_object('word', row_id)

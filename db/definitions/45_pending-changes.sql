@@ -33,6 +33,17 @@ SELECT table_name, row_id, old_fields, new_fields, fields, internal.get_book_id(
 FROM different_rows, coalesce(new_fields, old_fields) AS fields
 WHERE jsonb_strip_nulls(old_fields) IS DISTINCT FROM jsonb_strip_nulls(new_fields);
 
+-- The fields of a row that `seed`, and no editor, has changed since the last release.
+CREATE FUNCTION internal.list_starter_fields(changed_table text, changed_id text) RETURNS text[]
+LANGUAGE sql STABLE
+RETURN ARRAY(
+  SELECT key
+  FROM internal.changes, jsonb_object_keys(new_fields) AS key
+  WHERE (table_name, row_id) = (changed_table, changed_id) AND version IS NULL
+  GROUP BY key
+  HAVING bool_and(changed_by = internal.get_starter_name())
+);
+
 -- Omits generated rows, and the quotes that leave the release together with their book.
 CREATE FUNCTION internal.is_listed(changed_row internal.changed_rows) RETURNS boolean
 LANGUAGE sql STABLE

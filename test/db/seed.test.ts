@@ -76,6 +76,8 @@ describe('newer content', () => {
   });
 
   test('stays undone after a rollback', async () => {
+    catalog.tags.push({ ...catalog.tags.at(-1), id: 'topic_4' });
+    for (const row of catalog.books) row.tags = ['topic_4', ...row.tags.reverse()];
     await seedCatalog();
     await database.query('SELECT roll_back_catalog()');
     expect(await seedCatalog()).toMatchObject({ status: 'unchanged' });
@@ -124,6 +126,16 @@ describe('newer content', () => {
     await publishSql("DELETE FROM tags WHERE id = 'topic_1'");
     book.tags.push('topic_1');
     expect(await seedCatalog()).toMatchObject({ version: 3 });
+  });
+
+  test('does not publish a new card whose only parent an editor deleted', async () => {
+    await publishSql(
+      "INSERT INTO options (step, title, published) VALUES ('hero', 'Свой', true); DELETE FROM options WHERE title = 'Герой 1'",
+    );
+    const id = deriveRowId('option', 'new-ending');
+    catalog.options.push({ ...catalog.options.at(-1), id, parent_option_ids: [catalog.options[0].id] });
+    expect(await seedCatalog()).toMatchObject({ version: 3 });
+    expect(await database.readServedRows('options')).not.toContainEqual(expect.objectContaining({ id }));
   });
 
   describe('in conflict with an edit', () => {

@@ -18,9 +18,12 @@ export interface BookReference extends BookName {
 
 function matchesAuthorAndTitle(book: BookName, queryKey: string): boolean {
   const titleKey = getMatchKey(book.title);
+  // A match key has lost the periods that mark initials.
+  const matchesAuthor = (key: string) =>
+    isSameAuthor(book.author, key.replace(/(?<!\S)\p{L}{1,2}(?!\S)/gu, '$&.'));
   return (
-    (queryKey.endsWith(` ${titleKey}`) && isSameAuthor(book.author, queryKey.slice(0, -titleKey.length))) ||
-    (queryKey.startsWith(`${titleKey} `) && isSameAuthor(book.author, queryKey.slice(titleKey.length)))
+    (queryKey.endsWith(` ${titleKey}`) && matchesAuthor(queryKey.slice(0, -titleKey.length))) ||
+    (queryKey.startsWith(`${titleKey} `) && matchesAuthor(queryKey.slice(titleKey.length)))
   );
 }
 

@@ -33,7 +33,9 @@ export function addRoutesCommand(program: Command): void {
 function printPlan({ changes, heldChanges }: PublishPlan): void {
   printList(
     'Отложено',
-    heldChanges.map(({ subject, editors }) => `  ${subject} (${editors.join(', ')})`),
+    heldChanges
+      .filter(({ editors }) => editors.length > 0)
+      .map(({ subject, editors }) => `  ${subject} (${editors.join(', ')})`),
   );
   printPendingChanges(changes);
 }

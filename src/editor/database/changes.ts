@@ -23,7 +23,7 @@ export interface Change {
   fields: FieldChange[];
 }
 
-/** Describes the rows of `sourceSql`, which has the columns of internal.changed_rows and a `position`. */
+/** Describes the rows of `sourceSql`, which has the columns of internal.named_changes and a `position`. */
 export async function queryChanges<ExtraColumns = unknown>(
   client: ClientBase,
   sourceSql: string,
@@ -37,7 +37,7 @@ export async function queryChanges<ExtraColumns = unknown>(
        internal.includes_colleague(editors) AS "isByColleague",
        ARRAY(
          SELECT to_json(description) FROM internal.describe_fields(table_name, old_fields, new_fields) AS description
-         WHERE editors <> '{}' ORDER BY title
+         WHERE editors <> '{}' AND field <> ALL (starter_fields) ORDER BY title
        ) AS fields
      FROM (${sourceSql}) AS source
      ORDER BY position, subject`,
@@ -50,7 +50,8 @@ export async function queryChanges<ExtraColumns = unknown>(
 export function listPendingChanges(client: ClientBase): Promise<Change[]> {
   return queryChanges(
     client,
-    'SELECT *, table_name AS position FROM internal.changed_rows WHERE internal.is_listed(changed_rows)',
+    `SELECT *, table_name AS position, internal.list_starter_fields(table_name, row_id) AS starter_fields
+     FROM internal.changed_rows WHERE internal.is_listed(changed_rows)`,
   );
 }
 

@@ -1,4 +1,3 @@
-import { pickBy } from 'es-toolkit';
 import type { ClientBase } from 'pg';
 import type { Problem } from '../problems';
 import { seedCueWords } from '../quotes/cueWords';
@@ -14,11 +13,12 @@ import {
   publishNextVersion,
   publishUnlessPending,
 } from './publishing';
+import { listDeletedIds } from './seed/deletedReferences';
 import { mergeRow, type Row } from './seed/mergeRow';
 import { forgetRetiredQuotes, retireContent, retireDictionary, retireOptions } from './seed/retireRows';
 import { seedBooks } from './seed/seedBooks';
-import { addConflicts, isDeleted, type SeedContext } from './seed/seedContext';
-import { readStoredRows, writeMergedRows, type SeededTable } from './seed/storedRows';
+import { addConflicts, isDeleted, writeMergedRows, type SeedContext } from './seed/seedContext';
+import { readStoredRows, type SeededTable } from './seed/storedRows';
 
 const POSITION_INCREMENT = 10;
 
@@ -40,7 +40,7 @@ async function seedTable(context: SeedContext, table: SeededTable, starterRows: 
     .filter((row) => !isDeleted(storedRows.get(row.id)))
     .map((row) => mergeRow(storedRows.get(row.id), row));
   await addConflicts(context, table, mergedRows);
-  context.changedRowCount += await writeMergedRows(context.client, table, storedRows, mergedRows);
+  await writeMergedRows(context, table, storedRows, mergedRows);
 }
 
 async function seedOrderedTable(
@@ -57,38 +57,6 @@ async function seedOrderedTable(
   );
 }
 
-/** Removes from the starter rows the tags and parents that an editor has deleted, which would block publishing. */
-async function omitDeletedReferences({ client, catalog }: SeedContext): Promise<StarterCatalog> {
-  const tags = await readStoredRows(client, 'tags');
-  const options = await readStoredRows(client, 'options');
-  const isStoredTag = (tag: string) => Boolean(tags.get(tag)?.row);
-  const filterTags = <Item extends { tags: string[] }>(row: Item) => ({
-    ...row,
-    tags: row.tags.filter(isStoredTag),
-  });
-  const filterWeights = <Item extends { weights: Record<string, number> }>(row: Item): Item => ({
-    ...row,
-    weights: pickBy(row.weights, (_weight, tag) => isStoredTag(tag)),
-  });
-  return {
-    ...catalog,
-    books: catalog.books.map(filterTags),
-    quotes: catalog.quotes.map(filterTags),
-    known_titles: catalog.known_titles.map(filterTags),
-    wishes: catalog.wishes.map(filterWeights),
-    options: catalog.options.map((option) => {
-      const parentIds = option.parent_option_ids.filter((id) => !isDeleted(options.get(id)));
-      // A card without parents would be shown on every path.
-      const isOrphan = parentIds.length === 0 && option.parent_option_ids.length > 0;
-      return {
-        ...filterWeights(filterTags(option)),
-        parent_option_ids: parentIds,
-        published: option.published && !isOrphan,
-      };
-    }),
-  };
-}
-
 /** In foreign key order. The options precede the books, which keep the retired tags that a card still asks for. */
 async function mergeCatalog(context: SeedContext): Promise<void> {
   await seedOrderedTable(context, 'facets', context.catalog.facets);
@@ -98,7 +66,10 @@ async function mergeCatalog(context: SeedContext): Promise<void> {
     'tags',
     context.catalog.tags.filter((tag) => tag.facet !== 'main_theme'),
   );
-  context.catalog = await omitDeletedReferences(context);
+  context.deletedIds = await listDeletedIds(
+    context.client,
+    context.catalog.tags.map((tag) => tag.id),
+  );
   await seedTable(context, 'steps', context.catalog.steps);
   await seedOrderedTable(context, 'options', context.catalog.options);
   await retireOptions(context);
@@ -142,7 +113,14 @@ export function seedDatabase(
     if (!isSeeded && !isEmpty) return { status: 'foreign', changedRowCount: 0, notices: [], problems: [] };
     if (isEmpty) await client.query('SET LOCAL catalog.is_first_seed = on');
 
-    const context: SeedContext = { client, catalog, overwrittenBookIds, changedRowCount: 0, notices: [] };
+    const context: SeedContext = {
+      client,
+      catalog,
+      overwrittenBookIds,
+      deletedIds: new Set(),
+      changedRowCount: 0,
+      notices: [],
+    };
     await mergeCatalog(context);
     const result = { changedRowCount: context.changedRowCount, notices: context.notices, problems: [] };
     if (context.changedRowCount > 0) {

@@ -10,7 +10,7 @@ function mergeQuote(stored: StoredRow | undefined, starterQuote: Quote, isOverwr
   if (!stored?.row || !WORDING_FIELDS.some((field) => isFieldEdited(stored, field))) {
     return { ...merged, conflicts: {} };
   }
-  const isConflict = WORDING_FIELDS.some((field) => merged.hashes?.[field] !== stored.hashes?.[field]);
+  const isConflict = WORDING_FIELDS.some((field) => merged.hashes[field] !== stored.hashes?.[field]);
   if (isConflict && isOverwritten) return mergeRow(undefined, starterQuote);
   return {
     row: { ...merged.row, ...pick(stored.row, [...WORDING_FIELDS, 'is_starter']) },

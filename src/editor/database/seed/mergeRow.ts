@@ -19,7 +19,7 @@ export interface StoredRow {
 
 export interface MergedRow {
   row: Row;
-  hashes: RowHashes | null;
+  hashes: RowHashes;
   /** The starter values that were not taken, because an editor had changed the same fields. */
   conflicts: Record<string, unknown>;
 }

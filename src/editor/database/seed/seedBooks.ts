@@ -6,8 +6,8 @@ import type { StarterBook } from '../../starter/readStarterCatalog';
 import { queryRow } from '../connection';
 import { mergeQuotes } from './mergeQuotes';
 import { hashField, mergeRow, type MergedRow, type Row, type StoredRow } from './mergeRow';
-import { addConflicts, addNotice, isDeleted, type SeedContext } from './seedContext';
-import { deleteRows, isRowChanged, readStoredRows, writeMergedRows } from './storedRows';
+import { addConflicts, addNotice, isDeleted, writeMergedRows, type SeedContext } from './seedContext';
+import { deleteRows, isRowChanged, readStoredRows } from './storedRows';
 
 interface BookRules {
   themes: Set<string>;
@@ -90,7 +90,7 @@ function keepReviewedText(
     row: { ...merged.row, ...pick(stored.row as Row, reviewedFields), tags },
     hashes: {
       ...stored.hashes,
-      ...pick(merged.hashes ?? {}, rules.reviewExemptions),
+      ...pick(merged.hashes, rules.reviewExemptions),
       tags: [stored.hashes?.tags ?? [], hashField(tags.filter((tag) => !storedTags.includes(tag)))].flat(),
     },
     conflicts: {},
@@ -142,10 +142,10 @@ export async function seedBooks(context: SeedContext): Promise<void> {
     await addConflicts(context, 'quotes', mergedQuotes);
   }
 
-  context.changedRowCount += await writeMergedRows(client, 'books', storedBooks, books);
-  context.changedRowCount += await writeMergedRows(client, 'quotes', storedQuotes, quotes);
+  await writeMergedRows(context, 'books', storedBooks, books);
+  await writeMergedRows(context, 'quotes', storedQuotes, quotes);
   context.changedRowCount += await deleteRows(client, 'quotes', retiredQuoteIds);
   await client.query('SET LOCAL catalog.is_backfill = on');
-  context.changedRowCount += await writeMergedRows(client, 'books', storedBooks, reviewedBooks);
+  await writeMergedRows(context, 'books', storedBooks, reviewedBooks);
   await client.query('SET LOCAL catalog.is_backfill = off');
 }

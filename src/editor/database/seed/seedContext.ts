@@ -2,8 +2,10 @@ import type { ClientBase } from 'pg';
 import type { Problem, ProblemCode } from '../../problems';
 import type { StarterCatalog } from '../../starter/readStarterCatalog';
 import { queryRow } from '../connection';
+import { upsertRows } from '../upsertRows';
+import { omitDeletedReferences } from './deletedReferences';
 import type { MergedRow, StoredRow } from './mergeRow';
-import type { SeededTable } from './storedRows';
+import { isRowChanged, writeHashes, type SeededTable, type StoredRows } from './storedRows';
 
 declare module '../../problems' {
   interface ProblemDetails {
@@ -22,6 +24,8 @@ export interface SeedContext {
   catalog: StarterCatalog;
   /** These books take the starter's side of every conflict, and lose their review if their text changes. */
   overwrittenBookIds: string[];
+  /** Of starter tags and options. */
+  deletedIds: Set<string>;
   changedRowCount: number;
   notices: SeedNotice[];
 }
@@ -71,4 +75,19 @@ export async function addConflicts(
 
 export function isDeleted(stored: StoredRow | undefined): boolean {
   return stored?.row === null;
+}
+
+/** Writes only what differs from `storedRows`. */
+export async function writeMergedRows(
+  context: SeedContext,
+  table: SeededTable,
+  storedRows: StoredRows,
+  mergedRows: MergedRow[],
+): Promise<void> {
+  const changedRows = mergedRows
+    .map(({ row }) => omitDeletedReferences(row, storedRows.get(row.id)?.row, context.deletedIds))
+    .filter((row) => isRowChanged(storedRows, row));
+  await upsertRows(context.client, table, changedRows);
+  await writeHashes(context.client, table, storedRows, mergedRows);
+  context.changedRowCount += changedRows.length;
 }

@@ -1,7 +1,6 @@
 import { isEqual } from 'es-toolkit';
 import type { ClientBase } from 'pg';
 import type { StarterCatalog } from '../../starter/readStarterCatalog';
-import { upsertRows } from '../upsertRows';
 import type { MergedRow, Row, StoredRow } from './mergeRow';
 
 export type SeededTable = keyof StarterCatalog;
@@ -29,25 +28,21 @@ export function isRowChanged(storedRows: StoredRows, row: Row): boolean {
   return Object.keys(row).some((field) => !isEqual(row[field], storedRow?.[field]));
 }
 
-/** Writes only the rows and hashes that differ from `storedRows`. Returns the number of rows written. */
-export async function writeMergedRows(
+/** Records what was seeded, where that differs from `storedRows`. */
+export async function writeHashes(
   client: ClientBase,
   table: SeededTable,
   storedRows: StoredRows,
   mergedRows: MergedRow[],
-): Promise<number> {
-  const changedRows = mergedRows.map(({ row }) => row).filter((row) => isRowChanged(storedRows, row));
-  await upsertRows(client, table, changedRows);
-
+): Promise<void> {
   const changedHashes = mergedRows
-    .filter(({ row, hashes }) => hashes && !isEqual(hashes, storedRows.get(row.id)?.hashes))
+    .filter(({ row, hashes }) => !isEqual(hashes, storedRows.get(row.id)?.hashes))
     .map(({ row, hashes }) => ({ id: row.id, hashes }));
   await client.query(
     `INSERT INTO internal.starter_rows SELECT $1, * FROM json_to_recordset($2) AS seeded (id text, hashes jsonb)
      ON CONFLICT (table_name, row_id) DO UPDATE SET hashes = excluded.hashes`,
     [table, JSON.stringify(changedHashes)],
   );
-  return changedRows.length;
 }
 
 /** From now on the rows, if they still exist, are the editors' own. */
