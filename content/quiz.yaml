@@ -107,7 +107,7 @@
       next: [new_kid, emigration, orphan_adoption, prejudice, poverty, loneliness]
     - id: big_passion
       title: В любимом деле
-      body: Спорт, сцена, игры, наука или будущая профессия
+      body: Спорт, творчество, игры, научпоп или будущая профессия
       group_title: Увлечения и приключения
       tags: [big_passion]
       weights: { real_world: 0.75, set_today: 1, last_century: 0.25 }
@@ -399,7 +399,7 @@
       tags: [emigration]
       sensitive: true
     - id: prejudice
-      title: Чужой среди своих
+      title: Здесь ты чужой
       body: Судят по языку, цвету кожи или полу — только не по делам
       group_title: Среди чужих
       tags: [prejudice]
@@ -431,7 +431,7 @@
       tags: [real_work]
     - id: rivalry
       title: Победить или проиграть
-      body: Рядом тот, у кого всё выходит лучше
+      body: Соперник впереди, и поражение ещё надо пережить
       group_title: Увлечения
       tags: [rivalry]
     - id: animal_friend
@@ -565,8 +565,8 @@
       group_title: История
       tags: [injustice_repression]
     - id: quiet_joys
-      title: Ничего страшного
-      body: 'Разговоры, чай и маленькие радости: книга, в которой отдыхают'
+      title: Тихие радости
+      body: 'Разговоры, чай и никакой спешки: книга, в которой отдыхают'
       group_title: Для радости
       tags: [quiet_joys]
     - id: comic_trouble

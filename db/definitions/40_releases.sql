@@ -1,5 +1,10 @@
 -- A release is an immutable copy of the published rows, stored as the JSON that the server sends.
 
+-- As shortenId in src/domain/catalog.ts.
+CREATE FUNCTION internal.shorten_ids(ids uuid[]) RETURNS text[]
+LANGUAGE sql IMMUTABLE
+RETURN ARRAY(SELECT right(id::text, 8) FROM unnest(ids) AS id);
+
 CREATE OR REPLACE VIEW current_release AS
 SELECT version, updated_at FROM internal.releases ORDER BY version DESC LIMIT 1;
 COMMENT ON VIEW current_release IS 'Для сервера: выпуск, который сейчас получают читатели.';
@@ -32,7 +37,7 @@ SELECT id, title, other_titles, author, year, original_language, series, standal
     GROUP BY note
     ORDER BY min(ordinality)
   ) AS content_notes,
-  similar_book_ids, cover_url, shop_url, read_url, published, reviewed,
+  internal.shorten_ids(similar_book_ids) AS similar_book_ids, cover_url, shop_url, read_url, published, reviewed,
   to_char(updated_at AT TIME ZONE 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"') AS updated_at
 FROM books
 WHERE published;
@@ -84,7 +89,9 @@ SELECT 'wishes', wishes.id, row_number() OVER (ORDER BY position, wishes.id) - 1
 FROM wishes, LATERAL (SELECT id, title, weights, excluded_tags, age_shift, opposite_wish_ids) AS wish
 UNION ALL
 SELECT 'known_titles', id::text, row_number() OVER (ORDER BY title COLLATE "C", id) - 1, to_json(known_title), '{}'
-FROM (SELECT id, title, other_titles, kind, tags, similar_book_ids FROM known_titles) AS known_title;
+FROM (
+  SELECT id, title, other_titles, kind, tags, internal.shorten_ids(similar_book_ids) AS similar_book_ids FROM known_titles
+) AS known_title;
 
 -- Makes the stored rows of new_version current and keeps the latest 20 releases.
 -- The caller holds the catalog_meta row lock.

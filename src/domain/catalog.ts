@@ -79,7 +79,7 @@ export const rowSchemas = {
     annotation: string().required(),
     tags: stringArray.required(),
     content_notes: optionalList,
-    /** What its fans would like next, best first. */
+    /** What its fans would like next, best first. A release has them shortened by `shortenId`. */
     similar_book_ids: optionalList,
     cover_url: optionalString,
     shop_url: optionalString,
@@ -198,6 +198,11 @@ export type KnownTitle = RowByTable['known_titles'];
 /** Includes `updated_at` because a database restored from a backup reuses version numbers. */
 export function getReleaseId(meta: CatalogMeta): string {
   return `${meta.version}@${meta.updated_at}`;
+}
+
+/** Whole ids in the lists of similar books would be an eighth of a download. A collision only adds a likeness. */
+export function shortenId(id: string): string {
+  return id.slice(-8);
 }
 
 export function isVerbatim(quote: Pick<Quote, 'kind'>): boolean {

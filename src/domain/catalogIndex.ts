@@ -1,5 +1,14 @@
 import { getAuthorKeys } from './authors';
-import type { Book, Catalog, KnownTitle, Option, Step, Tag, Wish } from './catalog';
+import {
+  shortenId,
+  type Book,
+  type Catalog,
+  type KnownTitle,
+  type Option,
+  type Step,
+  type Tag,
+  type Wish,
+} from './catalog';
 import { deriveTags } from './tags';
 
 /** The fields that matching reads, so that the app need not keep annotations in memory. */
@@ -14,6 +23,7 @@ export interface CatalogIndex {
   tagsById: Map<string, Tag>;
   knownTitlesById: Map<string, KnownTitle>;
   booksById: Map<string, BookProfile>;
+  booksByShortId: Map<string, BookProfile>;
   /** A book is also listed under its genre. */
   booksByTag: Map<string, BookProfile[]>;
   /** A cache: many routes, and every set and wish of a sitting, share one filter. */
@@ -46,6 +56,7 @@ export function addBooksToIndex(index: CatalogIndex, books: BookProfile[]): void
   for (const book of books) {
     if (!book.published) continue;
     index.booksById.set(book.id, book);
+    index.booksByShortId.set(shortenId(book.id), book);
     book.tags.concat(book.genre).forEach((tag) => {
       const taggedBooks = index.booksByTag.get(tag);
       if (taggedBooks) taggedBooks.push(book);
@@ -62,6 +73,7 @@ export function createCatalogIndex(catalog: Omit<Catalog, 'quotes' | 'routes'>):
     tagsById: new Map(catalog.tags.map((tag) => [tag.id, tag])),
     knownTitlesById: new Map(catalog.known_titles.map((title) => [title.id, title])),
     booksById: new Map(),
+    booksByShortId: new Map(),
     booksByTag: new Map(),
     booksByFilter: new Map(),
   };

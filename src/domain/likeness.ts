@@ -1,3 +1,4 @@
+import { shortenId } from './catalog';
 import type { BookProfile, CatalogIndex } from './catalogIndex';
 import { getFirstChoiceTag, getMainThemeTag } from './tags';
 import type { Favourite } from './tastes';
@@ -38,7 +39,7 @@ function listWorks(index: CatalogIndex, favourite: Favourite): Work[] {
 export function findRelatedBooks(index: CatalogIndex, favourite: Favourite): BookProfile[] {
   if (favourite.kind === 'topic') return index.booksByTag.get(favourite.id) ?? [];
   const bookIds = listWorks(index, favourite).flatMap((work) => work.similar_book_ids);
-  return bookIds.flatMap((id) => index.booksById.get(id) ?? []);
+  return bookIds.flatMap((id) => index.booksByShortId.get(shortenId(id)) ?? []);
 }
 
 function createWorkLikeness(index: CatalogIndex, work: Work): (book: BookProfile) => number {
@@ -53,9 +54,9 @@ function createWorkLikeness(index: CatalogIndex, work: Work): (book: BookProfile
   const totalRarity = sumRarity(work.tags) || 1;
 
   return (book) => {
-    const position = work.similar_book_ids.indexOf(book.id);
+    const position = work.similar_book_ids.findIndex((id) => book.id.endsWith(id));
     if (position >= 0) return Math.max(1 - position * LIST_POSITION_DECAY, MIN_LISTED_LIKENESS);
-    if (book.similar_book_ids.includes(work.id)) return REVERSE_LISTED_LIKENESS;
+    if (book.similar_book_ids.some((id) => work.id.endsWith(id))) return REVERSE_LISTED_LIKENESS;
     return (MAX_TAG_LIKENESS * sumRarity(book.tags)) / totalRarity;
   };
 }

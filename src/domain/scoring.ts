@@ -9,7 +9,8 @@ const BEST_AGE_BONUS = 2.5;
 // A book that is too young disappoints more than one that is a stretch.
 const LOSS_PER_YEAR_TOO_YOUNG = 0.6;
 const LOSS_PER_YEAR_TOO_OLD = 0.4;
-const FAVOURITE_BONUS = 3;
+const FAVOURITE_BONUS = 6;
+const TOPIC_BONUS = 9;
 const LIKED_BOOK_BONUS = 1.5;
 const DISLIKED_BOOK_PENALTY = 1.5;
 
@@ -58,6 +59,7 @@ export function createScorer(index: CatalogIndex, input: ScoringInput) {
   const createBookMeasure = (id: string) =>
     createMeasure({ kind: 'book', id, name: index.booksById.get(id)?.title ?? '' });
   const named = input.favourites.map(createMeasure);
+  const namedBonuses = input.favourites.map(({ kind }) => (kind === 'topic' ? TOPIC_BONUS : FAVOURITE_BONUS));
   const liked = input.likedBookIds.map(createBookMeasure);
   const disliked = input.dislikedBookIds.map(createBookMeasure);
 
@@ -69,7 +71,7 @@ export function createScorer(index: CatalogIndex, input: ScoringInput) {
     const likedLikeness = measureAll(liked);
     // Each named favourite is a request and adds up. Ratings pile up over months, so only the nearest counts.
     const tasteScore =
-      FAVOURITE_BONUS * namedLikeness.reduce((sum, likeness) => sum + likeness, 0) +
+      namedLikeness.reduce((sum, likeness, index) => sum + likeness * (namedBonuses[index] ?? 0), 0) +
       LIKED_BOOK_BONUS * Math.max(0, ...likedLikeness) -
       DISLIKED_BOOK_PENALTY * Math.max(0, ...measureAll(disliked));
     const resembled =

@@ -3,7 +3,7 @@ import zlib from 'node:zlib';
 import { PAGE_SIZE } from '../domain/catalog';
 import { COMPRESSED_PAGE_SIZES } from '../domain/manifest';
 
-const gzip = promisify(zlib.gzip);
+const gzip = (json: Buffer) => promisify(zlib.gzip)(json, { level: zlib.constants.Z_BEST_COMPRESSION });
 
 const ARRAY_START = Buffer.from('[');
 const ARRAY_END = Buffer.from(']');
