@@ -1,8 +1,16 @@
 -- A verdict applies only while the book has the text that the expert saw.
 
-CREATE FUNCTION internal.hash_reviewed_text(book_id uuid) RETURNS text
+-- Covers what a review workbook shows. The columns are listed so that adding one leaves sent workbooks valid.
+CREATE FUNCTION internal.hash_reviewed_text(reviewed_id uuid) RETURNS text
 LANGUAGE sql STABLE
-RETURN left(encode(sha256(convert_to(internal.get_reviewed_text(book_id)::text, 'UTF8')), 'hex'), 16);
+RETURN (
+  SELECT left(encode(sha256(convert_to(shown_text::text, 'UTF8')), 'hex'), 16)
+  FROM books, jsonb_build_array(
+    author, title, year, genre, length, series, annotation, tags, content_notes, age_min, age_max, age_mark,
+    ARRAY(SELECT jsonb_build_array(text, kind, source, quotes.tags) FROM quotes WHERE book_id = books.id ORDER BY quotes.id)
+  ) AS shown_text
+  WHERE id = reviewed_id
+);
 
 CREATE VIEW internal.latest_verdicts AS
 SELECT DISTINCT ON (book_id, reviewer) reviews.*, text_hash = internal.hash_reviewed_text(book_id) AS is_current

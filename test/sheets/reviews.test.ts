@@ -96,6 +96,13 @@ test('an approval of older text is not a review', async () => {
   expect(await readSignatures()).toBeNull();
 });
 
+test('a workbook stays valid when a column is added to books', async () => {
+  const { filePath } = await fillWorkbook(APPROVAL);
+  await database.query("ALTER TABLE books ADD publisher text DEFAULT 'Самиздат'");
+  await runReview('import', filePath, '--apply');
+  expect(await readSignatures()).toBe('Анна (психолог)');
+});
+
 test('an objection outweighs an approval and is advice until the book changes', async () => {
   await submitReview({ 'Ваше решение': 'поправить', Замечание: 'С 14 лет' });
   await runReview('--by', 'Мария', 'Книга 1');

@@ -20,6 +20,7 @@ export type TypedQuoteFault = 'too-long' | 'no-theme' | 'no-edition' | 'no-page'
 interface ReviewedBook extends BookName {
   themes: { id: string; title: string }[];
   quoteTexts: string[];
+  reviewed: boolean;
   /** The book has the text of the workbook, plus at most this expert's own quote. */
   isCurrent: boolean;
   latestReview: (Pick<Review, 'verdict' | 'comment'> & { seen_hash: string }) | null;
@@ -45,7 +46,7 @@ async function loadReviewedBook(
 ): Promise<ReviewedBook | undefined> {
   const { rows } = await client.query<ReviewedBook>(
     `WITH own_reviews AS (SELECT * FROM reviews WHERE book_id::text = $1 AND reviewer = $2)
-     SELECT author, title,
+     SELECT author, title, reviewed,
        ARRAY(SELECT to_json(tag) FROM tags AS tag WHERE facet = 'problem' AND id = ANY (books.tags)) AS themes,
        ARRAY(SELECT text FROM quotes WHERE book_id = books.id) AS "quoteTexts",
        internal.hash_reviewed_text(id) IN (SELECT text_hash FROM own_reviews WHERE seen_hash = $3 UNION SELECT $3) AS "isCurrent",
@@ -80,6 +81,13 @@ function planReview(review: WorkbookReview, book: ReviewedBook): PlannedReview {
   // An incomplete quote must neither be lost nor hold up the other verdicts.
   const quoteComment = `Цитата: ${Object.values(typedQuote).filter(Boolean).join(' / ')}`;
   return { ...planned, comment: `${review.comment}\n${quoteComment}`.trim() };
+}
+
+/** An approval is not a repeat when an edit outside the workbook has cleared the book's signatures. */
+function isRepeated({ seenHash, verdict, comment, quote }: PlannedReview, book: ReviewedBook): boolean {
+  if (quote || (verdict === 'approve' && book.isCurrent && !book.reviewed)) return false;
+  const latest = book.latestReview;
+  return latest?.seen_hash === seenHash && latest.verdict === verdict && latest.comment === comment;
 }
 
 async function saveReview(client: ClientBase, review: PlannedReview): Promise<void> {
@@ -122,12 +130,7 @@ export async function importReviews(
         continue;
       }
       const planned = planReview(review, book);
-      const latest = book.latestReview;
-      const isRepeated =
-        latest?.seen_hash === planned.seenHash &&
-        latest.verdict === planned.verdict &&
-        latest.comment === planned.comment;
-      if (isRepeated && !planned.quote) result.repeatedCount++;
+      if (isRepeated(planned, book)) result.repeatedCount++;
       else result.reviews.push(planned);
     }
     if (!apply) return;

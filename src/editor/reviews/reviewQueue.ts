@@ -30,8 +30,9 @@ export function readReviewQueue(
   return readSnapshot(client, async () => {
     const catalog = await readDraftCatalog(client);
     const settled = await client.query<{ id: string }>(
-      `SELECT id FROM books WHERE reviewed AND $1::text IS NULL
-       UNION SELECT book_id FROM internal.latest_verdicts WHERE is_current AND (verdict <> 'approve' OR role = $1)`,
+      `WITH verdicts AS (SELECT * FROM internal.latest_verdicts WHERE is_current)
+       SELECT id FROM books WHERE reviewed AND ($1::text IS NULL OR id IN (SELECT book_id FROM verdicts WHERE role = $1))
+       UNION SELECT book_id FROM verdicts WHERE verdict <> 'approve'`,
       [role],
     );
     const settledIds = new Set(settled.rows.map(({ id }) => id));

@@ -10,7 +10,7 @@ export interface RowKey {
   field: InputField | 'text';
   /** Empty in the rows about the expert. */
   bookId: string;
-  /** The hash of everything that a review of the book covers. */
+  /** The hash of everything that the workbook shows of the book. */
   textHash: string;
   /** The hash of this row's text, which reveals that the expert typed over it. */
   cellHash: string;

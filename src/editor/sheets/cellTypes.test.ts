@@ -1,4 +1,4 @@
-import { AGE_MARK, LANGUAGE, TITLE } from './cellTypes';
+import { AGE_MARK, LANGUAGE, TITLE, YEAR } from './cellTypes';
 
 test.each([
   ['«Кот»', 'Кот'],
@@ -27,4 +27,8 @@ test.each([
 
 test.each(['16', '16+', '16 +', '16,0'])('the age mark «%s» is 16', (text) => {
   expect(AGE_MARK.parse(text)).toBe(16);
+});
+
+test.each(['2000', '2 000', '2.000', '2,000', '2000.0', '2000 г.'])('the year «%s» is 2000', (text) => {
+  expect(YEAR.parse(text)).toBe(2000);
 });

@@ -111,7 +111,8 @@ export const LINK = createNullableType(
 );
 
 export const YEAR = createNullableType((text) => {
-  const digits = /^(-?\d{1,4})(?:[.,]0+|г\.?|год)?$/i.exec(text.replace(/\s/g, ''))?.[1];
+  const ungroupedText = text.replace(/\s|(?<=^\d)[.,](?=\d{3})/g, '');
+  const digits = /^(-?\d{1,4})(?:[.,]0+|г\.?|год)?$/i.exec(ungroupedText)?.[1];
   return digits === undefined ? undefined : Number(digits);
 }, 'один год, например 1981');
 

@@ -1,3 +1,4 @@
+import { unionBy } from 'es-toolkit';
 import * as types from './cellTypes';
 import type { Column, Columns, EditableBook, EditableQuote } from './column';
 import { createFacetColumn, createQuoteTagsColumn } from './tagColumns';
@@ -17,6 +18,9 @@ type FieldTable<Fields> = {
     type: types.CellType<Fields[Field]>;
   };
 };
+
+/** Its column also holds `content_notes`, so it exists even if the dictionary has no such facet. */
+const NOTE_FACET = { id: 'note', title: 'Трудные темы', is_derived: false };
 
 const LENGTH = types.createChoiceType<string | null>(null, [
   ['short', 'короткая', 'короткий'],
@@ -118,7 +122,9 @@ function createFieldColumns<Row, Field extends keyof Row & string>(
 
 export function createColumns(dictionary: TagDictionary): Columns {
   const fieldColumns = createFieldColumns<EditableBook, keyof typeof BOOK_FIELDS>(BOOK_FIELDS);
-  const facetColumns = dictionary.facets.map((facet) => createFacetColumn(facet, dictionary));
+  const facetColumns = unionBy(dictionary.facets, [NOTE_FACET], ({ id }) => id).map((facet) =>
+    createFacetColumn(facet, dictionary),
+  );
   const facetIndex = fieldColumns.findIndex(({ key }) => key === 'annotation') + 1;
   return {
     book: fieldColumns.toSpliced(facetIndex, 0, ...facetColumns),

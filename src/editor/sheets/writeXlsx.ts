@@ -1,7 +1,7 @@
 import { PassThrough } from 'node:stream';
 import { buffer } from 'node:stream/consumers';
 import { sumBy } from 'es-toolkit';
-import ExcelJS, { type DataValidation, type Style, type Workbook } from 'exceljs';
+import ExcelJS, { type CellValue, type DataValidation, type Style, type Workbook } from 'exceljs';
 import { writeFileAtomically } from '../files/writeFileAtomically';
 import { CHOICES_SHEET_NAME } from './worksheet';
 
@@ -44,9 +44,11 @@ export function createFill(rgb: string): Style['fill'] {
   return { type: 'pattern', pattern: 'solid', fgColor: { argb: `FF${rgb}` } };
 }
 
-/** XLSX reads `_x0041_` as a character code unless its underscore is escaped, which ExcelJS does not do. */
-export function toCellValue(text: string): string | null {
-  return text.replace(/_(?=x[\da-f]{4}_)/gi, '_x005F_') || null;
+export function toCellValue(text: string): CellValue {
+  if (!/[&_\n]/.test(text)) return text || null;
+  // XLSX reads `_x0041_` as a character code unless its underscore is escaped, which ExcelJS does not do. Rich text
+  // becomes an inline string, which SheetJS, unlike a plain one, does not unescape twice.
+  return { richText: [{ text: text.replace(/_(?=x[\da-f]{4}_)/gi, '_x005F_') }] };
 }
 
 export async function writeXlsx(
@@ -55,10 +57,11 @@ export async function writeXlsx(
 ): Promise<void> {
   const stream = new PassThrough();
   const content = buffer(stream);
+  // Shared strings are off: ExcelJS would hold every text in memory until the end.
   const workbook = new ExcelJS.stream.xlsx.WorkbookWriter({
     stream,
     useStyles: true,
-    useSharedStrings: true,
+    useSharedStrings: false,
   });
   // An inline list is limited to 255 characters, so each list is a range of a hidden worksheet.
   const choiceLists: string[][] = [];
