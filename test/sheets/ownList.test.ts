@@ -173,10 +173,10 @@ test('titles that differ by + or # are different books', () => {
   expect(planRows(rows)).toMatchObject({ books: [{}, {}, {}], problems: [] });
 });
 
-test('a repeated row is named, and fills only the blanks of the first', () => {
+test('a repeated row that disagrees with the first fills only its blanks and leaves a draft', () => {
   expect(planRows([COMPLETE_ROW, { ...COMPLETE_ROW, Аннотация: 'Иная', Год: '2001' }])).toMatchObject({
-    books: [{ annotation: 'Текст.', year: 2001 }],
-    codes: ['row.repeated', 'row.kept'],
+    books: [{ annotation: 'Текст.', year: 2001, published: false }],
+    codes: ['row.left-as-draft', 'row.repeated', 'row.kept'],
   });
 });
 

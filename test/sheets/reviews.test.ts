@@ -98,7 +98,7 @@ test('an approval of older text is not a review', async () => {
 
 test('a workbook stays valid when a column is added to books', async () => {
   const { filePath } = await fillWorkbook(APPROVAL);
-  await database.query("ALTER TABLE books ADD publisher text DEFAULT 'Самиздат'");
+  await database.query("ALTER TABLE books ADD publisher text; UPDATE books SET publisher = 'Самиздат'");
   await runReview('import', filePath, '--apply');
   expect(await readSignatures()).toBe('Анна (психолог)');
 });

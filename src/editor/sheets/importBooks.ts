@@ -16,6 +16,7 @@ import type { SheetSchema } from './mergeRow';
 import { planImport, type PlannedBook } from './planImport';
 import { readBookRows, readWorksheets } from './readBookRows';
 import { loadTagDictionary } from './TagDictionary';
+import type { Worksheet } from './worksheet';
 
 /** A problem with the worksheet, the row and the title or author that the row shows. */
 export type LocatedProblem = RowProblem & {

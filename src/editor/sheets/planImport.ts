@@ -1,5 +1,5 @@
 import { pick } from 'es-toolkit';
-import { listPublishingGaps } from '../books/bookGaps';
+import { listPublishingGaps, type PublishingGap } from '../books/bookGaps';
 import type { BookName } from '../books/bookNames';
 import { listChanges, type CellChange } from './bookChanges';
 import { BookMatcher } from './BookMatcher';
@@ -18,14 +18,17 @@ declare module '../problems' {
     'cell.ambiguous-name': { books: BookName[] };
     'row.repeated': { firstRow: Pick<BookRow, 'sheetName' | 'number'> };
     'row.likely-duplicate': { book: BookName };
-    'row.left-as-draft': undefined;
+    'row.left-as-draft': { gaps: PublishingGap[] };
   }
 }
 
 export interface PlannedBook extends BookChange {
-  row: BookRow;
   /** Empty for a new book. */
   changes: CellChange[];
+}
+
+interface MergedBook extends BookChange, MergedRow {
+  rows: [BookRow, ...BookRow[]];
 }
 
 interface RowMatch {
@@ -53,55 +56,70 @@ function matchRow(row: BookRow, matcher: BookMatcher, booksById: Map<string, Edi
   return { book, hasOwnFingerprint: Boolean(fingerprint) };
 }
 
+/** `row.kept` counts only for a new book, where it means that two of its rows disagree. */
+function isDoubtful({ rows, storedBook }: MergedBook): boolean {
+  return rows
+    .flatMap((row) => row.problems)
+    .some(
+      (problem) =>
+        isCellProblem(problem) ||
+        problem.code === 'row.likely-duplicate' ||
+        (problem.code === 'row.kept' && !storedBook),
+    );
+}
+
 /** Keeps an incomplete or doubtful book unpublished, and clears a review that the changes outdate. */
-function completePlan(
-  { row, storedBook, book, isSigned }: MergedRow & Omit<PlannedBook, 'changes'>,
-  schema: SheetSchema,
-): PlannedBook {
-  const isDoubtful = row.problems.some(
-    (problem) => isCellProblem(problem) || problem.code === 'row.likely-duplicate',
-  );
-  if (book.published && !storedBook?.published && (isDoubtful || listPublishingGaps(book).length > 0)) {
+function completePlan(merged: MergedBook, { columns, unreviewedFields }: SheetSchema): PlannedBook {
+  const { rows, storedBook, isSigned } = merged;
+  const book = { ...merged.book };
+  const gaps = listPublishingGaps(book);
+  if (book.published && !storedBook?.published && (gaps.length > 0 || isDoubtful(merged))) {
     book.published = false;
-    row.problems.push({ code: 'row.left-as-draft' });
+    rows[0].problems.push({ code: 'row.left-as-draft', details: { gaps } });
   }
-  if (!storedBook) return { row, storedBook, book, changes: [] };
-  const isReviewed = ({ key }: CellChange) => !schema.unreviewedFields.includes(key);
-  if (book.reviewed_by && !isSigned && listChanges(schema.columns, storedBook, book).some(isReviewed)) {
+  if (!storedBook) return { storedBook, book, changes: [] };
+  const isReviewed = ({ key }: CellChange) => !unreviewedFields.includes(key);
+  if (book.reviewed_by && !isSigned && listChanges(columns, storedBook, book).some(isReviewed)) {
     book.reviewed_by = null;
   }
-  return { row, storedBook, book, changes: listChanges(schema.columns, storedBook, book) };
+  return { storedBook, book, changes: listChanges(columns, storedBook, book) };
 }
 
 /** Works out what `rows` add and change, and appends to their problems. */
 export function planImport(rows: BookRow[], storedBooks: EditableBook[], schema: SheetSchema): PlannedBook[] {
   const storedBooksById = new Map(storedBooks.map((book) => [book.id, book]));
   const matcher = new BookMatcher(storedBooks);
-  const mergedRowsById = new Map<string, MergedRow & { row: BookRow }>();
+  const mergedBooksById = new Map<string, MergedBook>();
+
+  function addBook(row: BookRow): void {
+    const merged = mergeNewRow(row, schema);
+    const duplicate = matcher.findLikelyDuplicate(merged.book);
+    if (duplicate) row.problems.push({ code: 'row.likely-duplicate', details: { book: duplicate } });
+    matcher.addBook(merged.book);
+    mergedBooksById.set(merged.book.id, { ...merged, storedBook: undefined, rows: [row] });
+  }
+
+  function updateBook(row: BookRow, book: EditableBook, mergeRow: typeof mergeListedRow): void {
+    const earlier = mergedBooksById.get(book.id);
+    if (earlier) {
+      row.problems.push({
+        code: 'row.repeated',
+        details: { firstRow: pick(earlier.rows[0], ['sheetName', 'number']) },
+      });
+    }
+    mergedBooksById.set(book.id, {
+      ...mergeRow(row, earlier?.book ?? book, schema),
+      storedBook: storedBooksById.get(book.id),
+      rows: earlier ? [...earlier.rows, row] : [row],
+    });
+  }
+
   for (const row of rows) {
     if (row.problems.some(({ code }) => code === 'row.skipped')) continue;
     const { book, hasOwnFingerprint, problem } = matchRow(row, matcher, storedBooksById);
-    if (problem) {
-      row.problems.push(problem);
-    } else if (book) {
-      const earlier = mergedRowsById.get(book.id);
-      if (earlier)
-        row.problems.push({
-          code: 'row.repeated',
-          details: { firstRow: pick(earlier.row, ['sheetName', 'number']) },
-        });
-      const mergeRow = hasOwnFingerprint ? mergeExportedRow : mergeListedRow;
-      const merged = mergeRow(row, earlier?.book ?? book, schema);
-      mergedRowsById.set(book.id, { ...merged, row: earlier?.row ?? row });
-    } else {
-      const merged = mergeNewRow(row, schema);
-      const duplicate = matcher.findLikelyDuplicate(merged.book);
-      if (duplicate) row.problems.push({ code: 'row.likely-duplicate', details: { book: duplicate } });
-      matcher.addBook(merged.book);
-      mergedRowsById.set(merged.book.id, { ...merged, row });
-    }
+    if (problem) row.problems.push(problem);
+    else if (book) updateBook(row, book, hasOwnFingerprint ? mergeExportedRow : mergeListedRow);
+    else addBook(row);
   }
-  return [...mergedRowsById].map(([id, merged]) =>
-    completePlan({ ...merged, storedBook: storedBooksById.get(id) }, schema),
-  );
+  return [...mergedBooksById.values()].map((merged) => completePlan(merged, schema));
 }

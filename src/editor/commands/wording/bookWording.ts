@@ -6,7 +6,7 @@ import { formatCount, type Wording } from '../../cli/wording';
 
 export const BOOK_ARGUMENT_HELP = 'id, название или "Автор, Название"';
 
-const GAP_NAMES: Record<BookGaps['gaps'][number], string> = {
+export const GAP_NAMES: Record<BookGaps['gaps'][number], string> = {
   annotation: 'аннотации',
   genre: 'жанра',
   age_min: 'возраста',

@@ -7,6 +7,7 @@ import type { LocatedProblem } from '../../sheets/importBooks';
 import { MAX_CELL_LENGTH } from '../../sheets/limits';
 import type { CellDifference } from '../../sheets/mergeCells';
 import type { QuoteFault } from '../../sheets/mergeQuotes';
+import { GAP_NAMES } from './bookWording';
 
 const MAX_OUTDATED_CELL_COUNT = 10;
 const MAX_UNKNOWN_TAG_COUNT = 40;
@@ -67,7 +68,8 @@ export const rowWording: Wording<'cell' | 'row'> = {
   'row.repeated': ({ firstRow }) =>
     `та же книга, что в строке ${firstRow.number}${firstRow.sheetName ? ` листа «${firstRow.sheetName}»` : ''}`,
   'row.likely-duplicate': ({ book }) => `возможно, это повтор другой книги: ${formatBookName(book)}`,
-  'row.left-as-draft': () => 'книга остаётся черновиком, пока в ней есть пропуски или непонятое',
+  'row.left-as-draft': ({ gaps }) =>
+    `остаётся черновиком, ${gaps.length > 0 ? `не хватает ${gaps.map((gap) => GAP_NAMES[gap]).join(', ')}` : 'пока к ней есть вопросы'}`,
   'row.kept': describeDifference,
   'row.outdated': describeDifference,
   'row.unseen-text': () =>
