@@ -12,8 +12,7 @@ import { createSqlConnection } from './device';
 const SETTLE_DURATION_MS = 2000;
 
 /** The app without its screens, on real SQLite. Requires Jest's fake timers. */
-export function createTestApp(catalog = createCatalogFixture()) {
-  const sqlite = new Sqlite(':memory:');
+export function createTestApp(catalog = createCatalogFixture(), sqlite = new Sqlite(':memory:')) {
   const server = { catalog, isReachable: true };
   const navigator = {
     showLaunch: jest.fn(),
@@ -73,8 +72,8 @@ export function createTestApp(catalog = createCatalogFixture()) {
 }
 
 /** The app after its first sync, with the age set. */
-export async function startTestApp(catalog = createCatalogFixture(), age = 14) {
-  const context = createTestApp(catalog);
+export async function startTestApp(catalog = createCatalogFixture(), age = 14, sqlite?: Sqlite.Database) {
+  const context = createTestApp(catalog, sqlite);
   await setReaderAge(context.database, age);
   await context.runAndSettle(context.app.start);
   jest.clearAllMocks();

@@ -1,9 +1,19 @@
+import { readFileSync } from 'node:fs';
+import Sqlite from 'better-sqlite3';
 import { createBook } from '../../../test/support/catalogFactory';
 import { createSqlConnection } from '../../../test/support/device';
+import { normalizeText } from '../../domain/text';
+import { setNote } from './bookNotes';
 import { createDatabase } from './database';
 import { createReaderDatabase } from './readerDatabase';
 import { listSavedBooks } from './savedBookList';
-import { deleteSavedBook, restoreSavedBook, saveBook, setReadingStatus } from './savedBooks';
+import {
+  deleteSavedBook,
+  findSavedBookRow,
+  restoreSavedBook,
+  saveBook,
+  setReadingStatus,
+} from './savedBooks';
 
 const books = [
   createBook(1, { title: 'Зелёный чай', author: 'Анна Тестова' }),
@@ -63,4 +73,64 @@ test.each([
   ["' OR 1=1", []],
 ])('the search "%s" finds %j', async (searchQuery, expectedTitles) => {
   expect(await listTitles({ searchQuery })).toEqual(expectedTitles);
+});
+
+describe('a search by note', () => {
+  const CLASS_NAMES = ['6А', '6 а', '6-А', '6 «А»'];
+
+  test.each(CLASS_NAMES.flatMap((note) => CLASS_NAMES.map((query) => [query, note])))(
+    'for %s finds the class %s and no other',
+    async (searchQuery, note) => {
+      await setNote(database, books[0].id, `Для ${note}, на лето`);
+      await setNote(database, books[1].id, '6Б и 16А');
+      await setNote(database, books[2].id, 'до 6 апреля');
+      expect(await listTitles({ searchQuery })).toEqual([books[0].title]);
+    },
+  );
+
+  test('combines with words of the title', async () => {
+    for (const book of books) await setNote(database, book.id, 'На лето');
+    expect(await listTitles({ searchQuery: 'лето мои' })).toEqual(['Мои чаи']);
+  });
+});
+
+function openFormat1Database(prepareFile) {
+  const sqlite = new Sqlite(':memory:').exec(readFileSync('test/fixtures/device-format-1.sql', 'utf8'));
+  prepareFile(sqlite);
+  database = createReaderDatabase(createDatabase(async () => createSqlConnection(sqlite)));
+}
+
+describe.each([
+  ["Л'Энгл", 'Л’Энгл'],
+  ['Д’Авения', "Д'Авения"],
+  ['д авения', 'Д’Авения'],
+  ['гимназия №13', 'Гимназия № 13'],
+  ['“навсегда”', 'Что такое «навсегда»'],
+  ['жилибыли', 'Жили-были'],
+  ['жили-были', 'Жили были'],
+  ['рвс', 'Р.В.С.'],
+])('the search %s finds %s', (searchQuery, title) => {
+  test('in a newly saved book', async () => {
+    await saveBook(database, { book: createBook(4, { title }), quote: null });
+    expect(await listTitles({ searchQuery })).toEqual([title]);
+  });
+
+  test('in a published and in a withdrawn book of format 1', async () => {
+    openFormat1Database((sqlite) => {
+      for (const tableName of ['saved_books', 'catalog_rows']) {
+        sqlite.prepare(`UPDATE ${tableName} SET search_text = ?`).run(normalizeText(title));
+      }
+    });
+    expect(await listBooks({ searchQuery })).toMatchObject([{ isWithdrawn: true }, { isWithdrawn: false }]);
+  });
+});
+
+test('a book saved in format 1 recovers its matched quote from the result that offered it', async () => {
+  openFormat1Database((sqlite) =>
+    sqlite.exec(`
+      UPDATE saved_books SET saved_at = '2028-01-01T00:00:00.000Z';
+      UPDATE quiz_results SET json = replace(json, 'Тестовая цитата 1.', 'Подходящая.')`),
+  );
+  const row = await findSavedBookRow(database, books[0].id);
+  expect(JSON.parse(row.matched_quote_json).text).toBe('Подходящая.');
 });

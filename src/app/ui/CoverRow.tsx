@@ -1,7 +1,9 @@
 import { StyleSheet, View } from 'react-native';
+import { useTheme } from 'react-native-paper';
 import { PICK_COUNT } from '../../domain/recommend';
-import { formatBookName } from '../../domain/text';
+import { formatBookName, quoteText } from '../../domain/text';
 import type { DisplayedBook } from '../storage/savedBooks';
+import { strings } from '../strings';
 import { BookCover } from './BookCover';
 import { useLargeText, useLayoutMetrics } from './layoutMetrics';
 import { Stack } from './Stack';
@@ -13,16 +15,20 @@ export function CoverRow({ picks }: { picks: DisplayedBook[] }) {
   const isLargeText = useLargeText();
   const { cardContentWidth } = useLayoutMetrics();
   const coverWidth = Math.floor((cardContentWidth - (PICK_COUNT - 1) * spacing.sm) / PICK_COUNT);
-  const citations = picks.map(({ book }) => formatBookName(book));
+  const { colors } = useTheme();
+  const withdrawnTitles = picks.filter((pick) => pick.isWithdrawn).map(({ book }) => book.title);
+  const withdrawnNote = withdrawnTitles.length > 0 && strings.book.formatWithdrawn(withdrawnTitles);
+  const label = [...picks.map(({ book }) => formatBookName(book)), withdrawnNote].filter(Boolean).join('. ');
   return (
     // A label alone does not exempt a native view from flattening, which would drop the label.
-    <Stack gap="sm" role="img" aria-label={citations.join('. ')} collapsable={false}>
+    <Stack gap="sm" role="img" aria-label={label} collapsable={false}>
       <View style={styles.row}>
         {picks.map(({ book }) => (
           <BookCover key={book.id} book={book} width={coverWidth} />
         ))}
       </View>
-      {isLargeText && picks.map(({ book }) => <Text key={book.id}>{`«${book.title}»`}</Text>)}
+      {isLargeText && picks.map(({ book }) => <Text key={book.id}>{quoteText(book.title)}</Text>)}
+      {withdrawnNote && <Text color={colors.error}>{withdrawnNote}</Text>}
     </Stack>
   );
 }

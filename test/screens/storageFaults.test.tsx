@@ -1,0 +1,130 @@
+import {
+  getCards,
+  getControl,
+  launchPhoneApp,
+  queryControls,
+  readText,
+  readTitle,
+  selectTab,
+  takeQuiz,
+  tapControl,
+} from '../support/phoneApp';
+import { createCatalogFixture } from '../support/catalogFactory';
+import { readSnackbars } from '../support/phoneReaders';
+
+const WRITE_FAILED = 'Не получилось сохранить. Попробуй ещё раз';
+
+/** Makes the statements that match `pattern` fail. Returns the function that ends the fault. */
+function injectSqlFault(sqlite, pattern, message = 'disk I/O error') {
+  const prepareStatement = sqlite.prepare.bind(sqlite);
+  const spy = jest.spyOn(sqlite, 'prepare').mockImplementation((sql) => {
+    if (pattern.test(sql)) throw new Error(message);
+    return prepareStatement(sql);
+  });
+  return () => spy.mockRestore();
+}
+
+describe('a failed write', () => {
+  test('of a saved book is reported, and the button returns to «Сохранить»', async () => {
+    const { sqlite } = await launchPhoneApp();
+    await takeQuiz();
+    injectSqlFault(sqlite, /^COMMIT/);
+    await tapControl('Сохранить');
+    expect(readSnackbars()).toEqual([WRITE_FAILED]);
+    expect(queryControls('Сохранено')).toHaveLength(0);
+  });
+
+  test('is no longer reported after a successful retry', async () => {
+    const { sqlite } = await launchPhoneApp();
+    await takeQuiz();
+    const endFault = injectSqlFault(sqlite, /^COMMIT/);
+    await tapControl('Сохранить');
+    endFault();
+    await tapControl('Сохранить');
+    expect(queryControls('Сохранено')).toHaveLength(1);
+    expect(readSnackbars()).toEqual([]);
+  });
+
+  test('of a result keeps the answers, and the next tap gives the result', async () => {
+    const { sqlite } = await launchPhoneApp();
+    await takeQuiz(['hero 1', 'situation 1', 'problem 1']);
+    const endFault = injectSqlFault(sqlite, /^COMMIT/);
+    await tapControl('ending 1');
+    expect(readSnackbars()).toEqual([WRITE_FAILED]);
+    endFault();
+    await tapControl('ending 1');
+    expect(getCards()).toHaveLength(3);
+  });
+
+  test('of an undo keeps the undo on offer', async () => {
+    const { sqlite } = await launchPhoneApp();
+    await takeQuiz();
+    await tapControl('Забыть');
+    const endFault = injectSqlFault(sqlite, /^COMMIT/);
+    await tapControl('Вернуть');
+    expect(readSnackbars()).toContain(WRITE_FAILED);
+    endFault();
+    await tapControl('Вернуть');
+    expect(getControl('Последняя подборка')).toBeOnTheScreen();
+  });
+
+  test('of the first catalog asks to free space, and Retry opens Home', async () => {
+    const { server, sqlite } = await launchPhoneApp({ isReachable: false });
+    server.isReachable = true;
+    const endFault = injectSqlFault(sqlite, /^COMMIT/, 'database or disk is full');
+    await tapControl('Повторить');
+    expect(readText()).toContain('Освободи немного места');
+    endFault();
+    await tapControl('Повторить');
+    expect(getControl('Найти книгу')).toBeOnTheScreen();
+  });
+});
+
+describe('after a failed read of both lists', () => {
+  let endFault;
+
+  beforeEach(async () => {
+    // React logs each error that a boundary catches.
+    jest.spyOn(console, 'error').mockImplementation(jest.fn());
+    const { server, sqlite } = await launchPhoneApp();
+    await takeQuiz();
+    await tapControl('Сохранить');
+    await tapControl('На главную');
+    const prepareStatement = sqlite.prepare.bind(sqlite);
+    // Home reads the same tables, but only one row.
+    const spy = jest
+      .spyOn(sqlite, 'prepare')
+      .mockImplementation((sql) =>
+        prepareStatement(sql.replace(/(sequence DESC LIMIT) \?$/, '$1 nullif(? = 1, 0)')),
+      );
+    endFault = () => spy.mockRestore();
+    server.catalog = createCatalogFixture({ version: 2 });
+    await tapControl('Обновить коллекцию');
+    await selectTab('История');
+    expect(readTitle()).toBe('Что-то сломалось');
+  });
+
+  afterEach(() => console.error.mockRestore());
+
+  test('«Повторить» on one restores both', async () => {
+    endFault();
+    await tapControl('Повторить');
+    expect(getCards()).toHaveLength(1);
+    await selectTab('Мои книги');
+    expect(getCards()).toHaveLength(1);
+  });
+
+  test('a successful quiz restores History', async () => {
+    endFault();
+    await selectTab('Главная');
+    await takeQuiz();
+    await tapControl('На главную');
+    await selectTab('История');
+    expect(getCards()).toHaveLength(2);
+  });
+
+  test('Home opens while the fault lasts', async () => {
+    await tapControl('На главную');
+    expect(readText(getControl('Мои книги'))).toContain('1 книга');
+  });
+});
