@@ -17,7 +17,7 @@ import { sleep } from '../../src/app/sleep';
 import { strings } from '../../src/app/strings';
 import { ServerError } from '../../src/app/sync/syncErrors';
 import { createCatalogFixture } from '../support/catalogFactory';
-import { createSqlConnection } from '../support/device';
+import { createCorruptStorage } from '../support/device';
 
 describe('a first launch', () => {
   test('offline asks for a connection, and Retry opens Home', async () => {
@@ -108,16 +108,7 @@ describe('a corrupt database', () => {
     const { sqlite } = await launchPhoneApp();
     await takeQuiz();
     await tapControl('Сохранить');
-    const { pgoffset, pgsize } = sqlite
-      .prepare(`SELECT * FROM dbstat WHERE name = ? AND path = '/'`)
-      .get(tableName);
-    const files = new Map([
-      ['main', new Sqlite(sqlite.serialize().fill('garbage', pgoffset, pgoffset + pgsize))],
-    ]);
-    async function openDatabase(name) {
-      if (!files.has(name)) files.set(name, new Sqlite(':memory:'));
-      return { ...createSqlConnection(files.get(name)), delete: () => files.delete(name) };
-    }
+    const openDatabase = createCorruptStorage(sqlite, tableName);
     await launchPhoneApp({ age: null, portOverrides: { openDatabase } });
   }
 

@@ -12,8 +12,10 @@ import {
   typeText,
 } from '../support/phoneApp';
 import { within } from '@testing-library/react-native';
+import { Navigation } from 'react-native-navigation';
 import { getRating } from '../../src/app/storage/bookRatings';
 import { getReadingStatus } from '../../src/app/storage/savedBooks';
+import { createRouteLayout, getStackId } from '../../src/phone/layouts';
 import { createBook, createCatalogFixture, createQuote } from '../support/catalogFactory';
 
 const BOOK = createBook(1, { author: 'Анна Тестова' });
@@ -31,10 +33,18 @@ function createCatalog({ version = 1, book = {}, quote = {}, extraQuotes = [] } 
   return catalog;
 }
 
+/** Pushes the page directly, which is cheaper than a quiz. */
 async function openBook(catalogOptions) {
   const phone = await launchPhoneApp({ catalog: createCatalog(catalogOptions) });
+  const layout = createRouteLayout({ name: 'book', props: { bookId: BOOK.id } }, { isAnimated: false });
+  await runAndSettle(() => Navigation.push(getStackId('home'), layout));
+  return phone;
+}
+
+async function openBookFromResult(catalogOptions) {
+  const phone = await launchPhoneApp({ catalog: createCatalog(catalogOptions) });
   await takeQuiz();
-  await tapControl(`Подробнее: ${phone.server.catalog.books[0].title}`);
+  await tapControl(`Подробнее: ${BOOK.title}`);
   return phone;
 }
 
@@ -135,7 +145,7 @@ describe('«Прочитано»', () => {
   });
 
   test("shows on the result's card, where a tap keeps the mark", async () => {
-    const { database } = await openBook();
+    const { database } = await openBookFromResult();
     await tapControl('Прочитано');
     await tapControl('Назад');
     await tapControl(`Прочитано: ${BOOK.title}`);
@@ -172,7 +182,7 @@ describe('quotes', () => {
   });
 
   test('from a result, the matched quote comes before the others', async () => {
-    await openBook({ extraQuotes: EXTRA_QUOTES });
+    await openBookFromResult({ extraQuotes: EXTRA_QUOTES });
     expect(readQuotes()).toEqual(['«Подходящая»', '«Основная»', '«Прочая»']);
   });
 
@@ -190,7 +200,7 @@ describe('quotes', () => {
     ],
     ['is dropped when an editor deletes it', {}, ['«Основная»']],
   ])('from the list, the quote that the book was saved for %s', async (_, catalogOptions, expectedQuotes) => {
-    const phone = await openBook({ extraQuotes: EXTRA_QUOTES });
+    const phone = await openBookFromResult({ extraQuotes: EXTRA_QUOTES });
     await tapControl('Сохранить');
     await publishCatalog(phone, catalogOptions);
     await reopenFromList();

@@ -15,7 +15,6 @@ import {
   typeText,
 } from '../support/phoneApp';
 import { act, fireEvent, screen, within } from '@testing-library/react-native';
-import Sqlite from 'better-sqlite3';
 import { AccessibilityInfo } from 'react-native';
 import { Navigation } from 'react-native-navigation';
 import {
@@ -25,7 +24,7 @@ import {
   RECOVERY_WINDOW_MS,
 } from '../../src/app/state/guestExit';
 import { IDLE_TIMEOUT_MS, IDLE_WARNING_MS } from '../../src/app/state/idleTimer';
-import { createSqlConnection } from '../support/device';
+import { createCorruptStorage } from '../support/device';
 import { enterGuestMode, EXIT_CODE, exitGuestMode } from '../support/phoneReaders';
 
 const READER_DATA = /Тестовая книга|problem 1|1[24]\sлет|Вернуть/;
@@ -100,14 +99,7 @@ describe("the owner's data", () => {
   });
 
   test('stays hidden after a restart that repairs the database', async () => {
-    const { pgoffset, pgsize } = phone.sqlite.prepare(`SELECT * FROM dbstat WHERE name = 'sync_state'`).get();
-    const files = new Map([
-      ['main', new Sqlite(phone.sqlite.serialize().fill('garbage', pgoffset, pgoffset + pgsize))],
-    ]);
-    async function openDatabase(name) {
-      if (!files.has(name)) files.set(name, new Sqlite(':memory:'));
-      return { ...createSqlConnection(files.get(name)), delete: () => files.delete(name) };
-    }
+    const openDatabase = createCorruptStorage(phone.sqlite, 'sync_state');
 
     await launchPhoneApp({ age: null, portOverrides: { openDatabase } });
 

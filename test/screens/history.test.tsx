@@ -9,7 +9,9 @@ import {
   tapControl,
 } from '../support/phoneApp';
 import { createCatalogFixture } from '../support/catalogFactory';
-import { readSnackbars } from '../support/phoneReaders';
+import { readSnackbars, setNormalFontScale } from '../support/phoneReaders';
+
+beforeAll(setNormalFontScale);
 
 let phone;
 beforeEach(async () => {

@@ -21,9 +21,11 @@ import { UNDO_DURATION_MS } from '../../src/app/state/snackbars';
 import { saveBook } from '../../src/app/storage/savedBooks';
 import { createBook, createCatalogFixture } from '../support/catalogFactory';
 import { createDevice, createSqlConnection } from '../support/device';
-import { readListedTitles, readSnackbars, writeNote } from '../support/phoneReaders';
+import { readListedTitles, readSnackbars, setNormalFontScale, writeNote } from '../support/phoneReaders';
 
 const TITLES = ['Книга 3', 'Книга 2', 'Книга 1'];
+
+beforeAll(setNormalFontScale);
 
 const searchList = (query) => typeText('Книга, автор, заметка', query);
 
@@ -193,9 +195,11 @@ describe('a change to one book', () => {
     await openList();
     const listRows = () => getScreen().findByType(FlashList).props.data;
     const previousRows = listRows();
+    await selectTab('Главная');
     await takeQuiz();
     await tapControl('Сохранить');
     await tapControl('Назад');
+    await selectTab('Мои книги');
     expect(listRows().map((row) => previousRows.includes(row))).toEqual([false, true, true, true]);
   });
 

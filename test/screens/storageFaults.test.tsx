@@ -91,7 +91,7 @@ describe('after a failed read of both lists', () => {
     await tapControl('Сохранить');
     await tapControl('На главную');
     const prepareStatement = sqlite.prepare.bind(sqlite);
-    // Home reads the same tables, but only one row.
+    // A null LIMIT is an error. Home's query, which reads one row of the same table, still succeeds.
     const spy = jest
       .spyOn(sqlite, 'prepare')
       .mockImplementation((sql) =>

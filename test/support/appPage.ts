@@ -48,14 +48,19 @@ export class AppPage {
     await this.waitForHome();
   }
 
-  /** Advances the page's clock, so that the next tap does not count as the second half of a double tap. */
-  async skipDoubleTapInterval() {
+  /** Moves the page's wall clock without running its timers. */
+  async advanceClock(durationMs: number) {
     await this.page.evaluate(async (intervalMs) => {
       const getTime = Date.now;
       Date.now = () => getTime() + intervalMs;
       // An action stays guarded until the first timer after its render.
       await new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
-    }, DOUBLE_TAP_INTERVAL_MS);
+    }, durationMs);
+  }
+
+  /** Keeps the next tap from counting as the second half of a double tap. */
+  async skipDoubleTapInterval() {
+    await this.advanceClock(DOUBLE_TAP_INTERVAL_MS);
   }
 
   /** A string matches the start of the name, because a name may end with any book's title. */
@@ -94,6 +99,13 @@ export class AppPage {
     await sameReaderButton.or(this.getButton('О приложении')).waitFor();
     if (await sameReaderButton.isVisible()) await this.tapButton('Нет, это я');
     await this.waitForHome();
+  }
+
+  async enterGuestMode() {
+    await this.tapButton('Гостевой режим');
+    await this.screen.getByRole('textbox').fill('2718');
+    await this.tapButton('Включить');
+    await this.getButton('Следующий читатель').waitFor();
   }
 
   /** Relaunches and waits until the sync has finished. */

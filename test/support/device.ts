@@ -51,3 +51,17 @@ export function createDevice(source: CatalogSource, connection = createSqlConnec
     readCatalog: () => readStoredCatalog(database),
   };
 }
+
+/** Returns an `openDatabase` port over a copy of `sqlite` in which the root page of `tableName` is overwritten. */
+export function createCorruptStorage(sqlite: Sqlite.Database, tableName: string) {
+  const { pgoffset, pgsize } = sqlite
+    .prepare(`SELECT * FROM dbstat WHERE name = ? AND path = '/'`)
+    .get(tableName);
+  const files = new Map([
+    ['main', new Sqlite(sqlite.serialize().fill('garbage', pgoffset, pgoffset + pgsize))],
+  ]);
+  return async (name = 'main') => {
+    if (!files.has(name)) files.set(name, new Sqlite(':memory:'));
+    return { ...createSqlConnection(files.get(name)), delete: () => files.delete(name) };
+  };
+}

@@ -1,7 +1,13 @@
 import { findAllByRole, getCards, readText, tapControl, typeText } from './phoneApp';
 import { within } from '@testing-library/react-native';
+import { Dimensions } from 'react-native';
 
 export const EXIT_CODE = '2718';
+
+/** The Jest preset's font scale is 2, at which the snackbar displays one row. */
+export function setNormalFontScale() {
+  Dimensions.set({ window: { ...Dimensions.get('window'), fontScale: 1 } });
+}
 
 /** Completes the open setup screen. */
 export async function submitGuestSetup() {
@@ -29,6 +35,13 @@ export function readSnackbars() {
   return findAllByRole('alert').map((alert) => readText(alert));
 }
 
+/** FlashList recycles its rows, so their order in the tree is arbitrary. */
+function getRowIndex(node) {
+  return node.props.index ?? getRowIndex(node.parent);
+}
+
 export function readListedTitles() {
-  return getCards().map((card) => readText(within(card).getByTestId('book-title')));
+  return getCards()
+    .sort((left, right) => getRowIndex(left) - getRowIndex(right))
+    .map((card) => readText(within(card).getByTestId('book-title')));
 }

@@ -51,7 +51,7 @@ export async function findScreenDefects(page: Page) {
   ];
 }
 
-async function applyColorScheme({ page, screen }: AppPage, colorScheme: 'light' | 'dark') {
+export async function applyColorScheme({ page, screen }: AppPage, colorScheme: 'light' | 'dark') {
   await page.emulateMedia({ colorScheme });
   const background = colorScheme === 'dark' ? palette.night : palette.paper;
   const channels = Buffer.from(background.slice(1), 'hex').join(', ');

@@ -2,8 +2,8 @@ import { encode } from 'uqr';
 
 /** The light margin that the QR standard requires, in modules. */
 const QUIET_ZONE_WIDTH = 4;
-/** At most 700 bytes of Cyrillic text: 89 modules a side, which a 320-point screen displays at 3 points each. */
-const MAX_CODE_TEXT_LENGTH = 350;
+/** About 420 bytes of Cyrillic text, or 69 modules a side. Denser codes scan poorly from a small screen. */
+const MAX_CODE_TEXT_LENGTH = 220;
 
 /** Returns the code's side in modules, and one SVG path with a rectangle for each horizontal run of dark modules. */
 export function drawQrCode(text: string): { moduleCount: number; path: string } {
