@@ -59,10 +59,10 @@ main [inert] {
 }
 
 /* The ring surrounds the whole search field, icons included. */
-input:focus-visible {
+input[role='searchbox']:focus-visible {
   outline: none;
 }
-div:has(> input:focus-visible) {
+div:has(> input[role='searchbox']:focus-visible) {
   outline: auto;
 }
 

@@ -24,7 +24,7 @@ async function auditReadingList(app, { longestTitle, longestWord }) {
   await app.tapCheckbox('Прочитано');
   await app.tapButton('Добавить заметку');
   await app.screen.getByRole('textbox').fill(`6А ${longestWord} `.repeat(2));
-  await auditNextScreen(app, 'Готово', 'book read, with a note', 'Ещё о книге');
+  await auditNextScreen(app, 'Готово', 'book read, with a note', 'Чем зацепит');
   await app.tapButton('Назад');
   await auditNextScreen(app, 'Забрать с собой', 'share', 'Отправить');
   await app.tapButton('Назад');

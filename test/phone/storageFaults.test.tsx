@@ -1,5 +1,4 @@
 import {
-  advanceTime,
   getCards,
   getControl,
   launchPhoneApp,
@@ -10,7 +9,8 @@ import {
   takeQuiz,
   tapControl,
 } from '../support/phoneApp';
-import { MESSAGE_DURATION_MS } from '../../src/app/state/snackbars';
+import { createCatalogFixture } from '../support/catalogFactory';
+import { readSnackbars } from '../support/phoneReaders';
 
 /** Makes the statements that match `pattern` fail, until the returned function is called. */
 function injectSqlFault(sqlite, pattern, message = 'disk I/O error') {
@@ -21,6 +21,11 @@ function injectSqlFault(sqlite, pattern, message = 'disk I/O error') {
   });
   return () => spy.mockRestore();
 }
+
+beforeEach(() => {
+  // React reports each error that a boundary catches.
+  jest.spyOn(console, 'error').mockImplementation();
+});
 
 describe('a failed write', () => {
   test.each([
@@ -33,6 +38,17 @@ describe('a failed write', () => {
     await tapControl('Сохранить');
     expect(readText()).toContain(expectedText);
     expect(queryControls('Сохранено')).toHaveLength(0);
+  });
+
+  test('is no longer reported after a successful retry', async () => {
+    const { sqlite } = await launchPhoneApp();
+    await takeQuiz();
+    const endFault = injectSqlFault(sqlite, /^COMMIT/);
+    await tapControl('Сохранить');
+    endFault();
+    await tapControl('Сохранить');
+    expect(queryControls('Сохранено')).toHaveLength(1);
+    expect(readSnackbars()).toEqual([]);
   });
 
   test('of a result keeps the answers, and the next tap gives the result', async () => {
@@ -53,7 +69,6 @@ describe('a failed write', () => {
     const endFault = injectSqlFault(sqlite, /^COMMIT/);
     await tapControl('Вернуть');
     endFault();
-    await advanceTime(MESSAGE_DURATION_MS);
     await tapControl('Вернуть');
     expect(getControl('Последняя подборка')).toBeOnTheScreen();
   });
@@ -82,11 +97,6 @@ describe('a crashed screen', () => {
     return { endFault, writeLog: ports.writeLog };
   }
 
-  beforeEach(() => {
-    // React reports each error that a boundary catches.
-    jest.spyOn(console, 'error').mockImplementation();
-  });
-
   test('is logged with its cause', async () => {
     const { writeLog } = await crashReadingList();
     expect(writeLog).toHaveBeenCalledWith(expect.stringMatching(/^Screen failed\n.*disk I\/O error/));
@@ -103,5 +113,45 @@ describe('a crashed screen', () => {
     await crashReadingList();
     await tapControl('На главную');
     expect(readText(getControl('Мои книги'))).toContain('1 книга');
+  });
+});
+
+describe('after a failed read of both lists', () => {
+  let endFault;
+
+  beforeEach(async () => {
+    const { server, sqlite } = await launchPhoneApp();
+    await takeQuiz();
+    await tapControl('Сохранить');
+    await tapControl('На главную');
+    const prepareStatement = sqlite.prepare.bind(sqlite);
+    // A null LIMIT is an error. Home's query, which reads one row of the same table, still succeeds.
+    const spy = jest
+      .spyOn(sqlite, 'prepare')
+      .mockImplementation((sql) =>
+        prepareStatement(sql.replace(/(sequence DESC LIMIT) \?$/, '$1 nullif(? = 1, 0)')),
+      );
+    endFault = () => spy.mockRestore();
+    server.catalog = createCatalogFixture({ version: 2 });
+    await tapControl('Обновить коллекцию');
+    await selectTab('История');
+    expect(readTitle()).toBe('Что-то сломалось');
+  });
+
+  test('«Повторить» on one restores both', async () => {
+    endFault();
+    await tapControl('Повторить');
+    expect(getCards()).toHaveLength(1);
+    await selectTab('Мои книги');
+    expect(getCards()).toHaveLength(1);
+  });
+
+  test('a successful quiz restores History', async () => {
+    endFault();
+    await selectTab('Главная');
+    await takeQuiz();
+    await tapControl('На главную');
+    await selectTab('История');
+    expect(getCards()).toHaveLength(2);
   });
 });

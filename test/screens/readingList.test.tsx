@@ -54,7 +54,7 @@ describe('undo', () => {
   beforeEach(() => openList());
 
   test('restores a removed book with its position and status', async () => {
-    await tapControl('Прочитано: Книга 2');
+    await tapControl('В прочитанные: Книга 2');
     await tapControl('Убрать из списка: Книга 2');
     expect(readListedTitles()).toEqual(['Книга 3', 'Книга 1']);
     await tapControl('Вернуть');
@@ -63,7 +63,7 @@ describe('undo', () => {
   });
 
   test('restores the position, status and note of a book that was saved again', async () => {
-    await tapControl('Прочитано: Книга 2');
+    await tapControl('В прочитанные: Книга 2');
     await writeNote(getCards()[1], '6А');
     for (const name of ['Книга 2', 'Убрать из списка', 'Сохранить', 'Вернуть', 'Назад'])
       await tapControl(name);
@@ -93,6 +93,17 @@ describe('undo', () => {
   });
 });
 
+test('two books dismissed from a result are offered for undo newest first', async () => {
+  await launchPhoneApp();
+  await takeQuiz();
+  const titles = readResultTitles();
+  await tapControl(`Уже прочитано: ${titles[0]}`);
+  await tapControl(`Не моё: ${titles[1]}`);
+  await tapControl('Вернуть');
+  await tapControl('Вернуть');
+  expect(readResultTitles()).toEqual(titles);
+});
+
 test('a double tap on the remove button removes one book', async () => {
   await openList();
   await tapInQuickSuccession('Убрать из списка', 'Убрать из списка');
@@ -102,7 +113,7 @@ test('a double tap on the remove button removes one book', async () => {
 test('the filter separates books to read from read books', async () => {
   await openList();
   await tapControl('В планах');
-  await tapControl('Прочитано: Книга 3');
+  await tapControl('В прочитанные: Книга 3');
   expect(readListedTitles()).toEqual(['Книга 2', 'Книга 1']);
   await tapControl(/^Прочитано$/);
   expect(readListedTitles()).toEqual(['Книга 3']);
@@ -123,7 +134,7 @@ test.each([
   ['search', () => searchList('6А')],
 ])('an old %s does not hide a newly saved book', async (_, narrowList) => {
   await openList(1);
-  await tapControl('Прочитано: Книга 1');
+  await tapControl('В прочитанные: Книга 1');
   await writeNote(getCards()[0], '6А');
   await narrowList();
   await tapControl('Убрать из списка');

@@ -16,23 +16,29 @@ export function createFeedback(logError: LogError) {
   const { store, addSnackbar, removeSnackbars, restartUndoTimer } = createSnackbars();
   const { runAction, runTransition, addActionListener } = createActionRunner(reportFailure);
 
+  function reportFailure(
+    error: unknown,
+    message = describeFailure(error),
+    retry?: Pick<Snackbar, 'undo' | 'undoKey'>,
+  ): void {
+    if (error instanceof ReaderSwitchedError) return;
+    logError('Action failed', error);
+    addSnackbar(retry ? { message, ...retry } : { message, isError: true });
+  }
+
   function showSnackbar(message: string, revertChange?: () => Promise<unknown>, undoKey?: string): void {
-    const undo =
+    const undo: Snackbar['undo'] =
       revertChange &&
       (() =>
         runAction('undo', async () => {
+          removeSnackbars((snackbar) => snackbar.undo === undo);
           restartUndoTimer();
-          // A failed undo stays on offer, because the closure holds the only copy of the deleted rows.
-          await revertChange();
-          removeSnackbar();
+          // A failed undo is offered again, because the closure holds the only copy of the deleted rows.
+          await revertChange().catch((error: unknown) =>
+            reportFailure(error, describeFailure(error), { undo, undoKey }),
+          );
         }));
-    const removeSnackbar = addSnackbar({ message, undo, undoKey });
-  }
-
-  function reportFailure(error: unknown, message = describeFailure(error)): void {
-    if (error instanceof ReaderSwitchedError) return;
-    logError('Action failed', error);
-    addSnackbar({ message, isError: true });
+    addSnackbar({ message, undo, undoKey });
   }
 
   // An error is obsolete once an action that began after it has succeeded.

@@ -36,7 +36,7 @@ async function writeGuestData({ app, chooseOptions, runAndSettle }) {
   await runAndSettle(app.quiz.startQuiz);
   await runAndSettle(() => app.quiz.chooseAge(12));
   await chooseOptions(FIRST_CHOICES);
-  const [result] = await app.queries.history.queryFn();
+  const [result] = await app.queries.listHistory(10).queryFn();
   const [pick] = result.picks;
   for (const action of [
     () => app.readingList.setStatus(pick, 'read'),
@@ -53,7 +53,7 @@ async function writeGuestData({ app, chooseOptions, runAndSettle }) {
 async function readReaderData({ queries, errorLog }) {
   return {
     age: await queries.readerAge.queryFn(),
-    resultCount: (await queries.history.queryFn()).length,
+    resultCount: (await queries.listHistory(10).queryFn()).length,
     savedBookCount: await queries.savedBookCount.queryFn(),
     noteCount: (await queries.recentNotes.queryFn()).length,
     ratingCount: (await queries.ratedBooks.queryFn()).length,

@@ -1,4 +1,4 @@
-import { queryOptions, type QueryKey } from '@tanstack/react-query';
+import { keepPreviousData, queryOptions, type QueryKey } from '@tanstack/react-query';
 import { getRating, listRatedBooks } from '../storage/bookRatings';
 import type { CatalogCache, IndexedCatalog } from '../storage/catalogCache';
 import { getActiveCatalog, listCatalogRows } from '../storage/catalogReads';
@@ -74,7 +74,13 @@ export function createQueries(
       }),
     activeCatalog: queryOptions({ queryKey: ['activeCatalog'], queryFn: () => getActiveCatalog(database) }),
     readerAge: queryOptions({ queryKey: ['settings', 'age'], queryFn: () => getReaderAge(getReader()) }),
-    history: queryOptions({ queryKey: ['results', 'list'], queryFn: () => listResults(getReader()) }),
+    listHistory: (limit: number) =>
+      queryOptions({
+        queryKey: ['results', 'list', limit],
+        queryFn: () => listResults(getReader(), limit),
+        placeholderData: keepPreviousData,
+        gcTime: 0,
+      }),
     lastResult: queryOptions({
       queryKey: ['results', 'last'],
       queryFn: async () => (await listResults(getReader(), 1))[0] ?? null,

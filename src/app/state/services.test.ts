@@ -12,7 +12,7 @@ async function startAppWithMountedQueries() {
   const result = await takeQuiz();
   await runAndSettle(() => app.readingList.saveBook(result.picks[0]));
   const mountedQueries = [
-    queries.history,
+    queries.listHistory(10),
     queries.readerAge,
     queries.savedBookCount,
     queries.lastResult,

@@ -1,6 +1,6 @@
 import { createStore } from 'zustand';
 
-export const MESSAGE_DURATION_MS = 5000;
+const MESSAGE_DURATION_MS = 5000;
 export const UNDO_DURATION_MS = 8000;
 
 export interface Snackbar {
@@ -12,7 +12,7 @@ export interface Snackbar {
   undoKey?: string;
 }
 
-/** Holds one plain message and any number of undos, oldest first. Each new undo extends the time of all. */
+/** Holds one plain message and any number of undos, oldest first. A new snackbar restarts the undos' timer. */
 export function createSnackbars() {
   const store = createStore<{ snackbars: Snackbar[] }>(() => ({ snackbars: [] }));
   let lastId = 0;
@@ -29,14 +29,11 @@ export function createSnackbars() {
     undoTimer = setTimeout(() => removeSnackbars(({ undo }) => Boolean(undo)), UNDO_DURATION_MS);
   }
 
-  /** Returns the function that removes the snackbar. */
-  function addSnackbar(content: Omit<Snackbar, 'id'>): () => void {
+  function addSnackbar(content: Omit<Snackbar, 'id'>): void {
     const snackbar = { ...content, id: ++lastId };
-    const removeSnackbar = () => removeSnackbars((other) => other === snackbar);
     store.setState(({ snackbars }) => ({ snackbars: [...snackbars.filter(({ undo }) => undo), snackbar] }));
-    if (snackbar.undo) restartUndoTimer();
-    else setTimeout(removeSnackbar, MESSAGE_DURATION_MS);
-    return removeSnackbar;
+    restartUndoTimer();
+    if (!snackbar.undo) setTimeout(() => removeSnackbars((other) => other === snackbar), MESSAGE_DURATION_MS);
   }
 
   return { store, addSnackbar, removeSnackbars, restartUndoTimer };

@@ -24,7 +24,7 @@ export const book = {
   ratingQuestion: 'Как тебе книга?',
   ratingHint: 'Учтём это в следующих подборках.',
   savedQuote: 'Из твоей подборки',
-  otherQuotes: 'Ещё о книге',
+  verbatim: 'Цитаты',
   whereToFind: 'Где найти',
   readFree: 'Читать бесплатно',
   russianLibrary: 'В библиотеке в России',

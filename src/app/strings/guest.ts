@@ -22,7 +22,7 @@ export const guest = {
   incompleteCode: 'Нужны четыре цифры',
   enter: 'Включить',
   nextReader: 'Следующий читатель',
-  sessionErased: 'Всё стёрто. Можно начинать',
+  sessionErased: 'Ответы и книги гостя стёрты',
   idleTitle: 'Ты ещё здесь?',
   idleBody: 'Скоро сотрём ответы и книги, чтобы следующий читатель их не увидел.',
   stillHere: 'Да, я здесь',

@@ -10,6 +10,7 @@ export const readingList = {
   noMatchesTitle: 'Таких книг в списке нет',
   noMatchesBody: 'Попробуй другой запрос или фильтр.',
   showAll: 'Показать все',
+  markRead: 'В прочитанные',
   note: 'Заметка',
   addNote: 'Добавить заметку',
   noteHint: 'Например, «6А» или «на лето». По заметке книгу найдёт поиск.',

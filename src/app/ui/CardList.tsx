@@ -1,10 +1,11 @@
 import { FlashList } from '@shopify/flash-list';
-import type { ReactNode } from 'react';
+import { useCallback, type ReactNode } from 'react';
 import { ContentColumn } from './Screen';
 
 interface CardListProps<Item> {
   items: Item[];
   getKey: (item: Item) => string;
+  /** A new function re-renders every row. */
   renderCard: (item: Item) => ReactNode;
   header: ReactNode;
   footer: ReactNode;
@@ -19,11 +20,15 @@ export function CardList<Item>({
   footer,
   onEndReached,
 }: CardListProps<Item>) {
+  const renderItem = useCallback(
+    ({ item }: { item: Item }) => <ContentColumn>{renderCard(item)}</ContentColumn>,
+    [renderCard],
+  );
   return (
     <FlashList
       data={items}
       keyExtractor={getKey}
-      renderItem={({ item }) => <ContentColumn>{renderCard(item)}</ContentColumn>}
+      renderItem={renderItem}
       ListHeaderComponent={<ContentColumn>{header}</ContentColumn>}
       ListFooterComponent={<ContentColumn>{footer}</ContentColumn>}
       onEndReached={onEndReached}

@@ -10,6 +10,19 @@ import { quoteFont } from './theme';
 import { fontFamilies, spacing } from './tokens';
 import { useLargeText } from './layoutMetrics';
 
+export function getQuoteHeading(quote: Quote): string {
+  if (isVerbatim(quote)) return strings.book.verbatim;
+  return quote.kind === 'hook' ? strings.book.hook : strings.book.retelling;
+}
+
+export function QuoteText({ quote, color, isCompact }: { quote: Quote; color?: string; isCompact: boolean }) {
+  return (
+    <Text testID="quote-text" color={color} style={isCompact ? styles.bodySizeQuote : quoteFont}>
+      {isVerbatim(quote) ? formatQuotation(quote.text) : quote.text}
+    </Text>
+  );
+}
+
 /** A panel in the cover's colours. Only the author's own words get quotation marks and an attribution. */
 export function QuoteBlock({
   book,
@@ -21,18 +34,16 @@ export function QuoteBlock({
   style?: StyleProp<ViewStyle>;
 }) {
   const { background, text: color } = getCoverColors(book);
-  const textStyle = useLargeText() ? styles.bodySizeQuote : quoteFont;
+  const isLargeText = useLargeText();
   const isAuthorText = isVerbatim(quote);
   return (
     <Stack gap="sm" testID="quote" style={[styles.panel, { backgroundColor: background }, style]}>
       {!isAuthorText && (
         <Text variant="labelLarge" color={color}>
-          {quote.kind === 'hook' ? strings.book.hook : strings.book.retelling}
+          {getQuoteHeading(quote)}
         </Text>
       )}
-      <Text testID="quote-text" color={color} style={textStyle}>
-        {isAuthorText ? formatQuotation(quote.text) : quote.text}
-      </Text>
+      <QuoteText quote={quote} color={color} isCompact={isLargeText} />
       {isAuthorText && (
         <Text color={color}>{[formatBookName(book), quote.source].filter(Boolean).join('\n')}</Text>
       )}

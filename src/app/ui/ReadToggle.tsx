@@ -4,14 +4,19 @@ import { Button, type ButtonProps } from './Button';
 
 interface ReadToggleProps extends Pick<ButtonProps, 'mode' | 'subject' | 'onPress' | 'style'> {
   isRead: boolean;
+  unreadLabel?: string;
 }
 
-export function ReadToggle({ isRead, ...props }: ReadToggleProps) {
+export function ReadToggle({
+  isRead,
+  unreadLabel = strings.readingList.statuses.read,
+  ...props
+}: ReadToggleProps) {
   return (
     <Button
       {...getCheckableProps('checkbox', isRead)}
       icon={isRead ? 'checkedCircle' : 'circle'}
-      label={strings.readingList.statuses.read}
+      label={isRead ? strings.readingList.statuses.read : unreadLabel}
       {...props}
     />
   );

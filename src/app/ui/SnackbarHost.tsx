@@ -1,5 +1,6 @@
+import { Fragment } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
-import { Snackbar as PaperSnackbar, useTheme } from 'react-native-paper';
+import { Divider, Snackbar as PaperSnackbar, useTheme } from 'react-native-paper';
 import { useStore } from 'zustand';
 import { useApp } from '../appContext';
 import type { Snackbar } from '../state/snackbars';
@@ -41,6 +42,7 @@ function SnackbarRow({ snackbar: { message, undo } }: { snackbar: Snackbar }) {
 
 /** Every screen shows the same snackbars, so that they survive navigation. The store owns their timers. */
 export function SnackbarHost() {
+  const { colors } = useTheme();
   const { feedback } = useApp();
   const maxRowCount = useLargeText() ? 1 : 2;
   const snackbars = useStore(feedback.store, (state) => state.snackbars);
@@ -55,8 +57,11 @@ export function SnackbarHost() {
       wrapperStyle={styles.wrapper}
     >
       <Stack gap="sm">
-        {selectVisibleRows(snackbars, maxRowCount).map((snackbar) => (
-          <SnackbarRow key={snackbar.id} snackbar={snackbar} />
+        {selectVisibleRows(snackbars, maxRowCount).map((snackbar, index) => (
+          <Fragment key={snackbar.id}>
+            {index > 0 && <Divider style={{ backgroundColor: colors.outline }} />}
+            <SnackbarRow snackbar={snackbar} />
+          </Fragment>
         ))}
       </Stack>
     </PaperSnackbar>

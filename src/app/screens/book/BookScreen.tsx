@@ -1,6 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
 import { StyleSheet } from 'react-native';
-import type { Book, Quote } from '../../../domain/catalog';
 import { useApp } from '../../appContext';
 import type { BookDetails } from '../../storage/bookDetails';
 import { strings } from '../../strings';
@@ -19,20 +18,10 @@ import { radii } from '../../ui/tokens';
 import { ShareButton } from '../share/ShareButton';
 import { BookFacts } from './BookFacts';
 import { BookLinks } from './BookLinks';
+import { OtherQuotes } from './OtherQuotes';
 import { ReadingControls } from './ReadingControls';
 
 const COVER_WIDTH = 144;
-
-function QuoteSection({ title, book, quotes }: { title: string; book: Book; quotes: Quote[] }) {
-  return (
-    <Stack gap="sm">
-      <Heading level={2}>{title}</Heading>
-      {quotes.map((quote) => (
-        <QuoteBlock key={quote.id} book={book} quote={quote} style={styles.quote} />
-      ))}
-    </Stack>
-  );
-}
 
 function BookContent({ displayedBook }: { displayedBook: BookDetails }) {
   const { book, quote, savedQuote, otherQuotes, isWithdrawn } = displayedBook;
@@ -58,7 +47,12 @@ function BookContent({ displayedBook }: { displayedBook: BookDetails }) {
       {/* A book that is removed and saved again keeps the quote that it was first saved for. */}
       <ReadingControls displayedBook={{ book, quote: savedQuote ?? quote, isWithdrawn }} />
       {quote && <QuoteBlock book={book} quote={quote} style={styles.quote} />}
-      {savedQuote && <QuoteSection title={strings.book.savedQuote} book={book} quotes={[savedQuote]} />}
+      {savedQuote && (
+        <Stack gap="sm">
+          <Heading level={2}>{strings.book.savedQuote}</Heading>
+          <QuoteBlock book={book} quote={savedQuote} style={styles.quote} />
+        </Stack>
+      )}
       <Stack gap="xs">
         <Heading level={2}>{strings.book.about}</Heading>
         <Text>{book.annotation}</Text>
@@ -66,9 +60,7 @@ function BookContent({ displayedBook }: { displayedBook: BookDetails }) {
       <Deferred>
         <BookFacts book={book} />
         <BookLinks book={book} isWithdrawn={isWithdrawn} />
-        {otherQuotes.length > 0 && (
-          <QuoteSection title={strings.book.otherQuotes} book={book} quotes={otherQuotes} />
-        )}
+        <OtherQuotes quotes={otherQuotes} />
       </Deferred>
     </ScrollContent>
   );

@@ -1,5 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
+import { useState } from 'react';
 import { useApp } from '../../appContext';
+import type { QuizResult } from '../../storage/quizResults';
 import { strings } from '../../strings';
 import { CardList } from '../../ui/CardList';
 import { DestructiveAction } from '../../ui/DestructiveAction';
@@ -8,6 +10,13 @@ import { FindBookButton } from '../../ui/FindBookButton';
 import { Heading } from '../../ui/Heading';
 import { Screen } from '../../ui/Screen';
 import { HistoryCard } from './HistoryCard';
+
+/** Every new or changed result reloads the list, so only the entries that the reader has reached are loaded. */
+const PAGE_SIZE = 8;
+
+function renderCard(result: QuizResult) {
+  return <HistoryCard result={result} />;
+}
 
 function HistoryFooter({ isEmpty }: { isEmpty: boolean }) {
   const { clearHistory } = useApp().history;
@@ -28,13 +37,18 @@ function HistoryFooter({ isEmpty }: { isEmpty: boolean }) {
 }
 
 export function HistoryScreen() {
-  const { data: results } = useQuery(useApp().queries.history);
+  const [limit, setLimit] = useState(PAGE_SIZE);
+  const { data: results } = useQuery(useApp().queries.listHistory(limit));
+  const loadNextPage = () => {
+    if (results?.length === limit) setLimit(limit + PAGE_SIZE);
+  };
   return (
     <Screen>
       <CardList
         items={results ?? []}
         getKey={(result) => result.id}
-        renderCard={(result) => <HistoryCard result={result} />}
+        renderCard={renderCard}
+        onEndReached={loadNextPage}
         header={<Heading level={1}>{strings.tabs.history}</Heading>}
         footer={results && <HistoryFooter isEmpty={results.length === 0} />}
       />

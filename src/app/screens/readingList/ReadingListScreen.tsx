@@ -2,7 +2,7 @@ import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useApp } from '../../appContext';
-import { NO_FILTER } from '../../storage/savedBookList';
+import { NO_FILTER, type SavedBook } from '../../storage/savedBookList';
 import { strings } from '../../strings';
 import { Button } from '../../ui/Button';
 import { CardList } from '../../ui/CardList';
@@ -16,6 +16,10 @@ import { ShareButton } from '../share/ShareButton';
 import { SavedBookCard } from './SavedBookCard';
 import { StatusFilter } from './StatusFilter';
 import { useListFilter } from './useListFilter';
+
+function renderCard(savedBook: SavedBook) {
+  return <SavedBookCard savedBook={savedBook} />;
+}
 
 export function ReadingListScreen() {
   const { external, queries } = useApp();
@@ -31,7 +35,7 @@ export function ReadingListScreen() {
       <CardList
         items={savedBooks ?? []}
         getKey={(savedBook) => savedBook.book.id}
-        renderCard={(savedBook) => <SavedBookCard savedBook={savedBook} />}
+        renderCard={renderCard}
         onEndReached={loadNextPage}
         header={
           <>

@@ -47,6 +47,7 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
         <View style={styles.actions}>
           <ReadToggle
             isRead={isRead}
+            unreadLabel={strings.readingList.markRead}
             mode={isRead ? 'success' : 'text'}
             subject={book.title}
             onPress={toggleStatus}

@@ -1,5 +1,5 @@
 /* eslint-disable @typescript-eslint/no-deprecated -- The successor of Swipeable requires Reanimated. Switch with gesture-handler 3. */
-import { useRef, type ReactNode } from 'react';
+import { useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Swipeable } from 'react-native-gesture-handler';
 import { useTheme } from 'react-native-paper';
@@ -16,13 +16,15 @@ interface SwipeAction {
   onTrigger: () => void;
 }
 
-function ActionIndicator({ action }: { action: SwipeAction }) {
+function ActionIndicator({ action, isVisible }: { action: SwipeAction; isVisible: boolean }) {
   const { colors } = useTheme();
   return (
     <View testID="swipe-action" style={styles.indicator}>
-      <View style={[styles.disc, { backgroundColor: action.color }]}>
-        <Icon name={action.icon} color={colors.background} size={28} />
-      </View>
+      {isVisible && (
+        <View style={[styles.disc, { backgroundColor: action.color }]}>
+          <Icon name={action.icon} color={colors.background} size={28} />
+        </View>
+      )}
     </View>
   );
 }
@@ -38,6 +40,8 @@ export function SwipeActions({
   children: ReactNode;
 }) {
   const swipeable = useRef<Swipeable>(null);
+  // The icons mount at the first drag, because most rows are never swiped.
+  const [hasBeenDragged, setHasBeenDragged] = useState(false);
   const triggerAction = (side: 'left' | 'right') => {
     swipeable.current?.close();
     (side === 'left' ? left : right).onTrigger();
@@ -47,8 +51,9 @@ export function SwipeActions({
       ref={swipeable}
       leftThreshold={TRIGGER_DISTANCE}
       rightThreshold={TRIGGER_DISTANCE}
-      renderLeftActions={() => <ActionIndicator action={left} />}
-      renderRightActions={() => <ActionIndicator action={right} />}
+      renderLeftActions={() => <ActionIndicator action={left} isVisible={hasBeenDragged} />}
+      renderRightActions={() => <ActionIndicator action={right} isVisible={hasBeenDragged} />}
+      onSwipeableOpenStartDrag={() => setHasBeenDragged(true)}
       onSwipeableWillOpen={triggerAction}
       containerStyle={styles.container}
     >

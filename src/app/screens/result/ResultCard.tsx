@@ -1,3 +1,4 @@
+import { useQuery } from '@tanstack/react-query';
 import { StyleSheet } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
 import { getShortAnnotation } from '../../../domain/text';
@@ -25,12 +26,20 @@ interface ResultCardProps {
 }
 
 export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
-  const { navigation, results } = useApp();
+  const { navigation, queries, results } = useApp();
   const { book, quote } = pick;
   const openBook = () =>
     navigation.openScreen({ name: 'book', props: { bookId: book.id, resultId: result.id } });
+  const { data: isRead } = useQuery({
+    ...queries.getReadingStatus(book.id),
+    placeholderData: null,
+    select: (status) => status === 'read',
+  });
   const dismissals = [
-    { label: strings.result.alreadyRead, dismissPick: results.markPickRead },
+    {
+      label: isRead ? strings.result.replace : strings.result.alreadyRead,
+      dismissPick: results.markPickRead,
+    },
     { label: strings.tastes.ratings.disliked, dismissPick: results.dislikePick },
   ];
   return (
