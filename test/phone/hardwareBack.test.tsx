@@ -13,6 +13,7 @@ import { BackHandler, Modal, Platform } from 'react-native';
 import { Navigation } from 'react-native-navigation';
 import { screenComponents } from '../../src/app/screens/screenComponents';
 import { createTabsLayout, getStackId, TABS_ID } from '../../src/phone/layouts';
+import { createLabelledCatalog } from '../support/labelledCatalog';
 import { enterGuestMode } from '../support/phoneReaders';
 
 beforeAll(() => {
@@ -80,6 +81,8 @@ const SCREEN_CASES = [
   ['quiz', 'quiz', () => takeQuiz(['hero 1'])],
   ['result', 'home', () => takeQuiz()],
   ['book', 'result', () => takeQuiz().then(() => tapControl('Подробнее'))],
+  ['tastes', 'home', () => tapControl('Мои вкусы')],
+  ['favourites', 'tastes', () => tapInOrder('Мои вкусы', 'Похоже на…')],
   ['note', 'book', () => takeQuiz().then(() => tapInOrder('Подробнее', 'Сохранить', 'Добавить заметку'))],
   ['share', 'result', () => takeQuiz().then(() => tapControl('Забрать с собой'))],
   ['readerQuestion', 'age', () => tapInOrder('Возраст', '11 лет')],
@@ -94,7 +97,7 @@ test('every screen has a case', () => {
 });
 
 test.each(SCREEN_CASES)('Back on %s leads to %s', async (screenName, expectedScreenName, openScreen) => {
-  const { pressBack } = await launchAndroidApp();
+  const { pressBack } = await launchAndroidApp({ catalog: createLabelledCatalog() });
   await openScreen();
   expect(getScreenName()).toBe(screenName);
   await pressBack();

@@ -1,4 +1,5 @@
 import {
+  advanceTime,
   getCards,
   getControl,
   launchPhoneApp,
@@ -9,6 +10,7 @@ import {
   takeQuiz,
   tapControl,
 } from '../support/phoneApp';
+import { IDLE_TIMEOUT_MS } from '../../src/app/state/idleTimer';
 import { createCatalogFixture } from '../support/catalogFactory';
 import { enterGuestMode, exitGuestMode, submitGuestSetup } from '../support/phoneReaders';
 
@@ -79,6 +81,14 @@ describe('after another age is chosen,', () => {
     await submitGuestSetup();
     await exitGuestMode();
     expect(readText()).toMatch(/17 лет.*Последняя подборка.*1 книга/);
+  });
+
+  test('the age of a guest who never comes expires with the idle timeout', async () => {
+    await tapControl('Да, другой читатель');
+    await submitGuestSetup();
+    await advanceTime(IDLE_TIMEOUT_MS);
+    await tapControl('Найти книгу');
+    expect(readTitle()).toBe('Сколько тебе лет?');
   });
 
   test('Back keeps the stored age', async () => {

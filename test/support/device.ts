@@ -56,7 +56,7 @@ export function createDevice(source: CatalogSource, connection = createSqlConnec
 export function createCorruptStorage(sqlite: Sqlite.Database, tableName: string) {
   const { pgoffset, pgsize } = sqlite
     .prepare(`SELECT * FROM dbstat WHERE name = ? AND path = '/'`)
-    .get(tableName);
+    .get(tableName) as { pgoffset: number; pgsize: number };
   const files = new Map([
     ['main', new Sqlite(sqlite.serialize().fill('garbage', pgoffset, pgoffset + pgsize))],
   ]);

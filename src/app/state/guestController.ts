@@ -50,7 +50,11 @@ export function createGuestController(services: Services, remountScreens: () => 
   async function showNextGuest(age?: ReaderAge): Promise<void> {
     try {
       await startGuestSession();
-      if (age !== undefined) await setReaderAge(getReader(), age);
+      if (age !== undefined) {
+        await setReaderAge(getReader(), age);
+        // Otherwise the timer starts at the first touch, because an untouched session has nothing to erase.
+        idleTimer.restartTimer();
+      }
     } finally {
       remountScreens();
     }

@@ -1,6 +1,7 @@
 export const common = {
   back: 'Назад',
   cancel: 'Отмена',
+  done: 'Готово',
   undo: 'Вернуть',
   retry: 'Повторить',
   goHome: 'На главную',

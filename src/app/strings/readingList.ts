@@ -15,6 +15,5 @@ export const readingList = {
   addNote: 'Добавить заметку',
   noteHint: 'Например, «6А» или «на лето». По заметке книгу найдёт поиск.',
   recentNotes: 'Недавние заметки',
-  finishNote: 'Готово',
   formatRemoved: (title: string) => `Убрано из списка: ${formatShortTitle(title)}`,
 } as const;

@@ -6,8 +6,10 @@ import { Card } from './Card';
 import { Icon } from './Icon';
 import type { IconName } from './iconPaths';
 import { useLargeText } from './layoutMetrics';
-import { Text, type TextProps } from './Text';
+import { Text, TextInsetContext, type TextProps } from './Text';
 import { spacing } from './tokens';
+
+const ICON_SIZE = 24;
 
 interface RowContentProps {
   icon?: IconName;
@@ -28,14 +30,17 @@ function RowContent({
 }: RowContentProps) {
   const { colors } = useTheme();
   const isLargeText = useLargeText();
+  const iconCount = isLargeText ? 0 : [icon, trailingIcon].filter(Boolean).length;
   return (
     <View style={styles.row}>
-      {!isLargeText && icon && <Icon name={icon} color={colors.primary} size={24} />}
+      {!isLargeText && icon && <Icon name={icon} color={colors.primary} size={ICON_SIZE} />}
       <View style={styles.text}>
-        <Text variant={titleVariant} color={isLargeText && trailingIcon ? colors.primary : undefined}>
-          {title}
-        </Text>
-        {description !== undefined && <Text isMuted>{description}</Text>}
+        <TextInsetContext value={iconCount * (ICON_SIZE + spacing.md)}>
+          <Text variant={titleVariant} color={isLargeText && trailingIcon ? colors.primary : undefined}>
+            {title}
+          </Text>
+          {description !== undefined && <Text isMuted>{description}</Text>}
+        </TextInsetContext>
       </View>
       {!isLargeText && trailingIcon && <Icon name={trailingIcon} color={colors.onSurfaceVariant} size={18} />}
     </View>

@@ -5,7 +5,10 @@ import { useStore } from 'zustand';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { Button } from '../../ui/Button';
-import { EmptyState } from '../../ui/EmptyState';
+import { Heading } from '../../ui/Heading';
+import { EmptyShelf } from '../../ui/illustration/EmptyShelf';
+import { useLargeText } from '../../ui/layoutMetrics';
+import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { CenteredScreen } from '../CenteredScreen';
 
@@ -21,18 +24,21 @@ function Countdown() {
 /** Replaces the screen, so that a passer-by cannot read an abandoned result. */
 export function IdleWarning() {
   const { guest } = useApp();
+  const isLargeText = useLargeText();
   useEffect(() => Keyboard.dismiss(), []);
   return (
     <CenteredScreen>
-      <EmptyState
-        icon="history"
-        headingLevel={1}
-        title={strings.guest.idleTitle}
-        body={strings.guest.idleBody}
-      >
+      {!isLargeText && <EmptyShelf icon="history" />}
+      <Stack gap="xs">
+        <Heading level={1} isCentered>
+          {strings.guest.idleTitle}
+        </Heading>
         <Countdown />
-        <Button mode="accent" label={strings.guest.stillHere} onPress={guest.confirmPresence} />
-      </EmptyState>
+      </Stack>
+      <Button mode="accent" label={strings.guest.stillHere} onPress={guest.confirmPresence} />
+      <Text isMuted isCentered>
+        {strings.guest.idleBody}
+      </Text>
     </CenteredScreen>
   );
 }

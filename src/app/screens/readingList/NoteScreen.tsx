@@ -33,7 +33,7 @@ export function NoteScreen({ bookId, bookTitle, initialNote }: NoteScreenProps) 
       topBar={
         <>
           <BackButton />
-          <Button icon="check" label={strings.readingList.finishNote} onPress={finishNote} />
+          <Button icon="check" label={strings.common.done} onPress={finishNote} />
         </>
       }
     >
