@@ -81,7 +81,7 @@ export function BookTraits({ pick: { book, resembles }, picks }: { pick: ResultP
 }
 
 const styles = StyleSheet.create({
-  label: { maxWidth: '100%', paddingHorizontal: spacing.sm, paddingVertical: 3, borderRadius: radii.sm },
+  label: { maxWidth: '100%', paddingHorizontal: 6, paddingVertical: 3, borderRadius: radii.sm },
   note: { flexDirection: 'row', alignItems: 'center', gap: spacing.sm },
   noteText: { flex: 1 },
 });

@@ -77,7 +77,7 @@ export function ResultContent({ result }: { result: QuizResult }) {
         {isSensitivePath(result.choices, result.tastes) && <HelplineLine />}
       </Stack>
       <ResultShelf ref={shelfRef} picks={result.picks} onSelect={scrollToCard} />
-      <ResultTastes result={result} onExpand={() => scroller.alignToTop(shelfRef.current)} />
+      <ResultTastes result={result} scrollToShelf={() => scroller.alignToTop(shelfRef.current)} />
       <ResultBody result={deferredResult} setCardView={setCardView} scrollToCard={scrollToCard} />
     </ScrollContent>
   );

@@ -51,20 +51,23 @@ function UnmatchedTopicNotes({ result }: { result: QuizResult }) {
     ));
 }
 
-function BetterProblems({ resultId }: { resultId: string }) {
+function BetterProblems({ resultId, onSwitch }: { resultId: string; onSwitch: () => void }) {
   const { queries, tastes } = useApp();
   const { data: problems } = useQuery(queries.getBetterProblems(resultId));
   return (
     <CardOffers
       title={strings.tastes.betterProblems}
       options={problems ?? []}
-      onSelect={(problem) => tastes.switchProblem(resultId, problem)}
+      onSelect={(problem) => {
+        tastes.switchProblem(resultId, problem);
+        onSwitch();
+      }}
     />
   );
 }
 
-/** The wishes and favourites of one result. `onExpand` is called when a group's chips have been laid out. */
-export function ResultTastes({ result, onExpand }: { result: QuizResult; onExpand: () => void }) {
+/** The wishes and favourites of one result. The shelf is scrolled into view, so that the reader sees it change. */
+export function ResultTastes({ result, scrollToShelf }: { result: QuizResult; scrollToShelf: () => void }) {
   const { feedback, queries } = useApp();
   const { data: wishes = [] } = useQuery(queries.wishes);
   const [expandedTitle, setExpandedTitle] = useState<string | null>(null);
@@ -93,14 +96,14 @@ export function ResultTastes({ result, onExpand }: { result: QuizResult; onExpan
         })}
       </WrappingRow>
       {expandedGroup && (
-        <View key={expandedGroup.title} onLayout={onExpand}>
+        <View key={expandedGroup.title} onLayout={scrollToShelf}>
           <WishChips wishes={expandedGroup.wishes} tastes={tastes} resultId={resultId} />
         </View>
       )}
       <FavouritesLink resultId={resultId} />
       <ChosenTasteChips wishes={collapsedWishes} tastes={tastes} resultId={resultId} />
       <UnmatchedTopicNotes result={result} />
-      {tastes.favourites.length > 0 && <BetterProblems resultId={resultId} />}
+      {tastes.favourites.length > 0 && <BetterProblems resultId={resultId} onSwitch={scrollToShelf} />}
       <KeepTastesCheckbox tastes={tastes} wishes={wishes} />
     </Stack>
   );
