@@ -101,16 +101,6 @@ CREATE FUNCTION internal.get_reviewed_fields(fields jsonb) RETURNS jsonb
 LANGUAGE sql IMMUTABLE
 RETURN jsonb_strip_nulls(fields - internal.list_review_exemptions());
 
-CREATE FUNCTION internal.get_reviewed_text(book_id uuid) RETURNS jsonb
-LANGUAGE sql STABLE
-RETURN (
-  SELECT internal.get_reviewed_fields(to_jsonb(books)) || jsonb_build_object('quotes', ARRAY(
-    SELECT internal.get_reviewed_fields(to_jsonb(quotes)) FROM quotes WHERE quotes.book_id = books.id ORDER BY quotes.id
-  ))
-  FROM books
-  WHERE id = book_id
-);
-
 CREATE FUNCTION internal.track_book_change() RETURNS trigger
 LANGUAGE plpgsql AS $$
 DECLARE

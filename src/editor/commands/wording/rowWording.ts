@@ -6,7 +6,7 @@ import type { Wording } from '../../cli/wording';
 import type { LocatedProblem } from '../../sheets/importBooks';
 import { MAX_CELL_LENGTH } from '../../sheets/limits';
 import type { CellDifference } from '../../sheets/mergeCells';
-import type { QuoteFault } from '../../sheets/mergeQuotes';
+import type { QuoteFault } from '../../sheets/quoteRules';
 import { GAP_NAMES } from './bookWording';
 
 const MAX_OUTDATED_CELL_COUNT = 10;
