@@ -89,6 +89,7 @@
   length: long
   main_themes: [against_the_system, self_acceptance]
   tags: [outsider, family_home, hard_times, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_drugs, note_violence, note_abduction, note_discrimination, note_bullying, note_neglect, note_corporal_punishment, note_animal_death, note_alcohol, note_suicide, mafia, biology, global_south]
+  confirmed_by: https://github.com/zygmuntz/goodbooks-10k
   annotation: >-
     Мальчик Матт растёт среди маковых полей страны Опиум и узнаёт, что он клон её хозяина, стосорокалетнего наркобарона Эль Патрона. В поместье клонов считают скотом, но старик почему-то балует Матта, нанимает ему учителей и позволяет заниматься музыкой. По-человечески к мальчику относятся только кухарка Селия, телохранитель Тэм Лин и девочка Мария. Взрослея, Матт подбирается к вопросу, на который никто не хочет отвечать: зачем его создали?
   retellings:
@@ -99,6 +100,195 @@
   hooks:
     against_the_system: >-
       На здешних полях работают люди с чипом в голове: без приказа они не догадаются даже попить воды.
+
+- id: genri-dary-volkhvov
+  title: "Дары волхвов"
+  author: О. Генри
+  year: 1905
+  original_language: en
+  genre: romance
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [first_love]
+  tags: [dreamer, family_home, real_world, long_ago, warm, moving, twist, ends_well, easy, woman_lead, much_romance, sure_hit, classic, short_stories, school_curriculum, note_none, winter_holidays]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    Завтра Рождество, а у Деллы на подарок мужу всего один доллар восемьдесят семь центов. В их дешёвой нью-йоркской квартирке есть только два сокровища: золотые часы Джима, доставшиеся ему от отца и деда, и её каштановые волосы ниже колен. Поплакав на кушетке и постояв перед зеркалом, Делла надевает старую шляпку и выбегает на улицу. Один из самых известных рассказов о любви занимает всего несколько страниц.
+  retellings:
+    poverty: >-
+      Квартира за восемь долларов, звонок не работает, пальто износилось, но каждый вечер здесь друг друга очень ждут.
+  hooks:
+    first_love: >-
+      Что подарить самому любимому человеку, если в кошельке одна мелочь? Десять минут чтения, а помнить будешь долго.
+
+- id: grem-smit-gordost-i-predubezhdenie-i-zombi
+  title: "Гордость и предубеждение и зомби"
+  author: Сет Грэм-Смит
+  year: 2009
+  original_language: en
+  genre: humour
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [comic_trouble, magic_love]
+  tags: [rebel, family_home, past_era, uncanny_world, long_ago, funny, ends_well, moderate, girl_lead, much_romance, niche, note_death, note_violence, note_suicide, note_self_harm, note_child_death, note_loved_one_death, note_illness, zombies, balls_manors, enemies_to_lovers, warrior_girl, satire, retold_tale]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Англию уже полвека донимают ожившие мертвецы, поэтому Элизабет Беннет и её сёстры обучены не только танцам, но и боевым искусствам Шаолиня. Их матушку по-прежнему волнует одно: как выдать всех пятерых замуж. На балу надменный мистер Дарси задевает честь Элизабет, и от расправы его спасает лишь нашествие зомби. Пародия сохраняет почти весь роман Джейн Остин, добавляя к визитам и объяснениям мушкеты, катаны и ниндзя.
+  hooks:
+    comic_trouble: >-
+      Прилично ли девице явиться в гости с подолом в грязи и ошмётках нежити? Общество шокировано.
+    magic_love: >-
+      На предложение руки и сердца мисс Беннет отвечает ударом ноги. Мистер Дарси впечатлён.
+
+- id: grin-zelyonaya-lampa
+  title: "Зелёная лампа"
+  author: Александр Грин
+  year: 1930
+  original_language: ru
+  genre: realism
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [vocation]
+  tags: [thinker, past_era, real_world, last_century, inspiring, twist, thoughtful, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_illness, note_alcohol, rich_and_poor]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Скучающий лондонский богач Стильтон подбирает на улице голодного рабочего Джона Ива и предлагает ему странную службу. За десять фунтов в месяц тот должен каждый вечер зажигать в окне лампу под зелёным абажуром, сидеть дома и ждать неизвестно чего. Стильтон хвастается приятелю, что купил живую игрушку, которая сопьётся от скуки или сойдёт с ума. Через восемь лет они встречаются снова. Весь рассказ умещается на пяти страницах.
+  hooks:
+    vocation: >-
+      Каждый вечер пять часов взаперти, рядом с лампой, год за годом. На что бы их потратить?
+    temptation: >-
+      Миллионеру наскучило всё, что продаётся, и он решает завести игрушку из живого человека.
+
+- id: irving-legenda-o-sonnoy-loshchine
+  title: "Легенда о Сонной Лощине"
+  other_titles: ["Сонная Лощина"]
+  author: Вашингтон Ирвинг
+  year: 1820
+  original_language: en
+  genre: horror
+  age: [11, 16]
+  best_age: 13
+  length: short
+  main_themes: [myths]
+  tags: [dreamer, past_era, uncanny_world, long_ago, funny, scary, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_corporal_punishment, ghosts, village, love_triangle]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Долговязый учитель Икабод Крейн больше всего любит поесть и послушать о привидениях, а в Сонной Лощине хватает и пирогов, и страшных историй. Главная из них — о всаднике, который по ночам ищет свою оторванную ядром голову. Икабод задумал жениться на дочке богатого фермера Катрине и перешёл дорогу первому местному сорвиголове Брому. После осенней вечеринки учителю предстоит ехать домой одному, в полночь, через тот самый лес.
+  hooks:
+    myths: >-
+      Ночной попутчик молча едет рядом. На пригорке становится видно, что голову он везёт перед собой, на седле.
+    rivalry: >-
+      У одного жениха кулаки и лучший конь в округе, у другого — псалмы и аппетит. Катрина не торопится выбирать.
+
+- id: kassil-vratar-respubliki
+  title: "Вратарь Республики"
+  author: Лев Кассиль
+  year: 1938
+  original_language: ru
+  genre: realism
+  age: [12, 16]
+  best_age: 13
+  length: medium
+  main_themes: [sport]
+  tags: [adventurer, big_passion, among_friends, real_world, last_century, inspiring, ends_well, moderate, man_lead, some_romance, dated, note_death, note_loved_one_death, note_war, note_alcohol, note_suicide, football, soviet_life, fame, friends_drifting]
+  confirmed_by: https://github.com/detcorpus/detcorpus-build
+  annotation: >-
+    Волжский грузчик Антон Кандидов так ловит арбузы на пристани, что его зовут в Москву, в футбольные ворота заводской команды. Там он снова оказывается рядом с другом детства Женей Карасиком, щуплым журналистом. Антон не пропускает ни одного мяча, о нём пишут газеты, и слава быстро кружит ему голову. Поссорившись с товарищами, он уходит в именитый клуб, и однажды ему придётся выйти на поле против своих.
+  retellings:
+    friendship: >-
+      Поклонников у Кандидова целый стадион, но правду ему говорят только те, от кого он ушёл.
+    temptation: >-
+      Когда все твердят, что тебе невозможно забить, легко забыть, что в команде ещё десять человек.
+  hooks:
+    sport: >-
+      Лучшего вратаря страны нашли на погрузке арбузов: он не уронил ни одного.
+
+- id: king-begushchiy-chelovek
+  title: "Бегущий человек"
+  author: Стивен Кинг
+  year: 1982
+  original_language: en
+  genre: dystopia
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [deadly_game]
+  tags: [rebel, protector, hard_times, journey, future_science, set_in_future, gripping, dark, ends_tragically, moderate, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_profanity, note_drugs, note_alcohol, note_illness, note_hunger, note_abduction, note_discrimination, note_sexual_content, rich_and_poor, fame, father]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    У безработного Бена Ричардса тяжело больна маленькая дочь, и ради денег на врача он идёт в самое кровавое телешоу Америки. Ему дают двенадцать часов форы, а потом по следу пускают профессиональных охотников. Каждый прожитый час приносит семье сто долларов, каждый зритель может заработать на доносе. Для главного приза надо продержаться тридцать дней, чего не удавалось никому. Главы идут обратным отсчётом, от ста к нулю.
+  hooks:
+    deadly_game: >-
+      Твоё лицо каждый вечер показывают всей стране, и любому, кто тебя выдаст, заплатят.
+    against_the_system: >-
+      В бегах Ричардс узнаёт, отчего задыхаются дети в бедных кварталах, но из эфира эти слова вырезают.
+    thriller: >-
+      Каждый день беглец обязан отправлять на студию две кассеты и гадает, не по ним ли его находят.
+
+- id: kristi-koshka-sredi-golubey
+  title: "Кошка среди голубей"
+  author: Агата Кристи
+  year: 1959
+  original_language: en
+  genre: detective
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, school_life, investigation, real_world, last_century, gripping, twist, ends_well, moderate, girl_lead, woman_lead, no_romance, sure_hit, classic, note_death, note_abduction, boarding_school, closed_circle, spies, young_detectives, treasure]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В Мидоубанке, лучшей английской школе для девочек, ночью застрелена учительница физкультуры. Незадолго до этого в далёком Рамате случился переворот и пропали драгоценности принца. Полиция не понимает, что всем так понадобилось в новом спортивном павильоне, родители разбирают дочерей по домам, а молодой садовник подозрительно много замечает. Школьница Джулия Апджон первой складывает факты и отправляется за Эркюлем Пуаро.
+  hooks:
+    whodunit: >-
+      Убийца каждое утро завтракает вместе со всей школой, и у него безупречные рекомендации.
+    unsolved_mystery: >-
+      Две подруги поменялись теннисными ракетками. Почему это так волнует совершенно посторонних взрослых?
+    intrigue: >-
+      Восточный переворот, британская разведка и горсть драгоценных камней — и все следы ведут в пансион для девочек.
+
+- id: kristi-smert-prikhodit-v-kontse
+  title: "Смерть приходит в конце"
+  author: Агата Кристи
+  year: 1944
+  original_language: en
+  genre: detective
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [whodunit]
+  tags: [quiet_observer, family_home, investigation, past_era, real_world, long_ago, gripping, twist, dark, ends_well, moderate, woman_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, egypt, closed_circle]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Древний Египет, четыре тысячи лет назад. Молодая вдова Ренисенб возвращается в дом отца, жреца Имхотепа, а тот привозит с севера красавицу-наложницу Нофрет. Чужачка ловко ссорит хозяина с сыновьями и невестками, и вскоре её находят мёртвой под скалой. Потом один за другим начинают гибнуть домочадцы. Все твердят о мести покойной, но Ренисенб, её бабушка и писец Хори подозревают, что убивает кто-то живой и близкий.
+  hooks:
+    whodunit: >-
+      До изобретения полиции несколько тысяч лет, а список подозреваемых сокращает сам убийца.
+    family_secret: >-
+      Ренисенб казалось, что дома ничего не изменилось. Теперь она вглядывается в родные лица и ни одного не узнаёт.
+
+- id: kristi-ubiystva-po-alfavitu
+  title: "Убийства по алфавиту"
+  author: Агата Кристи
+  year: 1936
+  original_language: en
+  genre: detective
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, investigation, real_world, last_century, gripping, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_illness, note_loved_one_death, serial_killer]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Эркюль Пуаро получает издевательское письмо: неизвестный заранее называет день и город, где совершит убийство. Первая жертва и её город — на первую букву алфавита, следующая — на вторую. Возле каждого тела лежит железнодорожный справочник, а между погибшими нет ничего общего. Газеты кричат о маньяке, Англия ждёт очередной буквы, и только Пуаро вместе с верным Гастингсом упрямо ищет в этом безумии смысл.
+  hooks:
+    whodunit: >-
+      Убийца сам сообщает сыщику место и дату, и его всё равно не могут поймать. А букв в алфавите ещё много.
+    thriller: >-
+      Третье письмо задержалось на почте, и названный в нём день — сегодня.
 
 - id: kun-legendy-i-mify-drevney-gretsii
   title: "Легенды и мифы Древней Греции"
@@ -119,6 +309,24 @@
       Боги здесь ревнуют, жульничают и мстят, а один из них угоняет стадо коров, едва выбравшись из пелёнок.
     quest: >-
       За золотым руном придётся плыть между скалами, которые сталкиваются, как ладони при хлопке.
+
+- id: kuprin-chudesnyy-doktor
+  title: "Чудесный доктор"
+  author: Александр Куприн
+  year: 1897
+  original_language: ru
+  genre: realism
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [poverty]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, easy, man_lead, no_romance, niche, classic, short_stories, school_curriculum, note_hunger, note_illness, note_child_death, note_suicide_mention, winter_holidays, medicine, rich_and_poor, father]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Под Рождество братья Мерцаловы разглядывают киевскую витрину с лакомствами и возвращаются в сырой подвал, где нечего есть и мечется в жару сестрёнка. Их отец после болезни потерял место и весь день напрасно просил помощи. Совсем отчаявшись, он забредает в заснеженный сад. На скамейку рядом подсаживается незнакомый старик со свёртками подарков и заводит разговор. Автор уверял, что ничего в этом коротком рассказе не выдумал.
+  retellings:
+    poverty: >-
+      Мерцалову отказали все, к кому он стучался, а выслушал случайный прохожий, на которого он от отчаяния накричал.
 
 - id: lavkraft-khrebty-bezumiya
   title: "Хребты безумия"
@@ -183,6 +391,26 @@
     unsolved_mystery: >-
       Глиняная табличка, рассказ полицейского и случайная газетная заметка безобидны, пока не положишь их рядом.
 
+- id: lindsi-piknik-u-visyachey-skaly
+  title: "Пикник у Висячей скалы"
+  author: Джоан Линдси
+  year: 1967
+  original_language: en
+  genre: horror
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [unsolved_mystery]
+  tags: [school_life, past_era, investigation, real_world, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, girl_lead, woman_lead, some_romance, niche, classic, note_suicide, note_child_death, note_death, note_alcohol, note_neglect, note_bullying, note_frightening, boarding_school, dark_academia, literary_puzzle]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    В День святого Валентина 1900 года воспитанницы австралийского пансиона миссис Эпплъярд едут на пикник. Три старшие девушки и учительница математики поднимаются на Висячую скалу и исчезают. Единственная свидетельница прибегает в истерике и ничего не может объяснить. Полиция прочёсывает склоны, молодой англичанин Майкл начинает собственные поиски, а в образцовой школе расползаются слухи, страх и давно копившаяся жестокость.
+  hooks:
+    unsolved_mystery: >-
+      Часы у всех встали ровно в полдень, девушки в белых платьях ушли вверх по камням, и никто не услышал ни звука.
+    teachers: >-
+      Чем сильнее шатается репутация пансиона, тем беспощаднее директриса к самой беззащитной ученице.
+
 - id: london-lyubov-k-zhizni
   title: "Любовь к жизни"
   author: Джек Лондон
@@ -203,6 +431,30 @@
   hooks:
     survival: >-
       Человек уже не может идти, волк уже не может прыгнуть. Оба ползут и ждут, кто сдастся первым.
+
+- id: lukyanenko-kvazi
+  title: "Квази"
+  author: Сергей Лукьяненко
+  year: 2016
+  original_language: ru
+  series: "Квази"
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [apocalypse, whodunit]
+  tags: [rebel, investigation, hard_times, future_science, uncanny_world, set_in_future, gripping, thoughtful, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, zombies, disaster, father]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Через десять лет после того, как мёртвые начали вставать, Москва живёт за стеной, а дознаватель Денис Симонов выезжает на вызовы с мачете. Некоторые восставшие со временем обретают разум и становятся квази — сильными, спокойными, почти бессмертными. Денис, потерявший в дни катастрофы семью, ненавидит и тех и других. В напарники ему дают пожилого квази Михаила, и убийство учёного-вирусолога выводит их на заговор, опасный для обеих сторон.
+  retellings:
+    prejudice: >-
+      Ненавидеть всех квази разом Денису было просто, пока один из них не стал прикрывать ему спину.
+  hooks:
+    apocalypse: >-
+      Конец света состоялся, за МКАДом бродят мертвецы, а москвичи приспособились и ходят на работу.
+    whodunit: >-
+      Один напарник сперва рубит, потом спрашивает. Второй вежлив, рассудителен и давно умер.
 
 - id: lyuis-poka-my-lits-ne-obreli
   title: "Пока мы лиц не обрели"
@@ -318,6 +570,168 @@
     sport: >-
       Партия с Турати написана как музыка, и следить за ней можно, даже не умея играть.
 
+- id: niks-sabriel
+  title: "Сабриэль"
+  author: Гарт Никс
+  year: 1995
+  original_language: en
+  series: "Старое королевство"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [great_evil, quest]
+  tags: [protector, journey, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_animal_death, note_sexual_content, zombies, afterlife, warrior_girl, father, cats, epic_fantasy]
+  confirmed_by: https://github.com/zygmuntz/goodbooks-10k
+  annotation: >-
+    Сабриэль заканчивает школу-пансион, когда посланец из Смерти приносит ей отцовский меч и семь колокольчиков. Её отец — Абхорсен, тот, кто упокаивает восставших мертвецов, и он попал в беду. Девушка переходит Стену, за которой отказывает техника и начинается Старое королевство. В спутники ей достаются язвительный белый кот, с которого ни за что нельзя снимать ошейник, и юноша, двести лет простоявший деревянной фигурой на носу корабля.
+  hooks:
+    great_evil: >-
+      Некроманты поднимают мёртвых, а семья Сабриэль укладывает их обратно. Главное — не перепутать колокольчик.
+    quest: >-
+      Смерть здесь — холодная река с девятью вратами, и где-то ниже по течению остался отец.
+
+- id: oakli-uroki-na-otlichno
+  title: "Уроки на отлично"
+  author: Барбара Оакли, Терренс Сейновски
+  year: 2018
+  original_language: en
+  genre: nonfiction
+  age: [11, 15]
+  best_age: 12
+  length: medium
+  main_themes: [exams]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_none, learning_difficulty, mind]
+  annotation: >-
+    Барбара Оакли в школе терпеть не могла математику, а потом стала профессором инженерного дела. Вместе с нейробиологом Терренсом Сейновски она объясняет школьникам, как учится мозг. Почему решение приходит, когда отвлечёшься, что делает с памятью сон, чем вспоминание лучше перечитывания и как таймер на двадцать пять минут помогает наконец сесть за уроки. Главы короткие, с рисунками, вопросами для самопроверки и советами к контрольным.
+  retellings:
+    exams: >-
+      Закрой учебник и попробуй вспомнить главное, а завтра повтори: несколько коротких заходов дают больше, чем ночь перед контрольной.
+  hooks:
+    science: >-
+      Нейроны тут похожи на инопланетян, память — на осьминога, а мысли скачут, как шарик в пинболе.
+
+- id: po-ubiystvo-na-ulitse-morg
+  title: "Убийство на улице Морг"
+  author: Эдгар Аллан По
+  year: 1841
+  original_language: en
+  genre: detective
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [whodunit]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, dark, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, note_frightening, note_animal_cruelty]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В Париже зверски убиты мать и дочь: комната на верхнем этаже заперта изнутри, золото не тронуто. Обедневший книгочей Огюст Дюпен узнаёт об этом из газет и берётся за дело. Все соседи слышали за дверью резкий голос, но каждый уверен, что тот говорил на чужом языке, и языки называют разные. Полиция арестовала банковского служащего, а Дюпену хватает одного осмотра дома. С этого рассказа начался детективный жанр.
+  hooks:
+    whodunit: >-
+      Дверь заперта, окна закрыты, а голос убийцы француз принял за испанский, англичанин — за немецкий, итальянец — за русский.
+
+- id: pratchett-narod
+  title: "Народ, или Когда-то мы были дельфинами"
+  author: Терри Пратчетт
+  year: 2008
+  original_language: en
+  genre: adventure
+  age: [12, 17]
+  best_age: 14
+  length: long
+  main_themes: [survival, grief]
+  tags: [protector, thinker, on_their_own, hard_times, magic_nearby, long_ago, thoughtful, moving, funny, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_discrimination, note_alcohol, note_animal_death, parent_loss, desert_island, disaster, sea, faith, ethnic_roots]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Мальчик Мау плывёт домой после обряда взросления, но гигантская волна смывает всю его деревню. Та же волна забрасывает в лес английский корабль, на котором уцелела благовоспитанная Дафна. Они не знают языка друг друга, а к острову уже тянутся лодки с голодными и ранеными, и кому-то надо стать вождём. Мау добывает молоко для чужого младенца, готовится к набегу людоедов и требует у богов ответа, за что погиб его народ.
+  retellings:
+    grief: >-
+      Мау злится на богов и не принимает утешений, но костёр разводит каждый день, и на этот огонь приплывают люди.
+  hooks:
+    survival: >-
+      Он умеет ловить рыбу, она — вести светскую беседу. Теперь на них двоих держится целый остров.
+    big_questions: >-
+      Если боги есть, почему пришла волна? А если их нет, кто всё время ворчит у Мау в голове?
+
+- id: prus-faraon
+  title: "Фараон"
+  author: Болеслав Прус
+  year: 1897
+  original_language: pl
+  genre: historical
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue]
+  tags: [rebel, past_era, real_world, long_ago, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_alcohol, note_discrimination, egypt, royal_court, faith, rich_and_poor]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Молодой наследник египетского престола Рамсес мечтает о победах и реформах, но обнаруживает, что казна пуста, крестьяне разорены, а страной на деле правят жрецы. Их несметные сокровища спрятаны в Лабиринте, их люди есть в каждом дворце, а их знания кажутся народу чудом. Горячий и доверчивый Рамсес занимает у финикийцев, собирает верные полки и вступает в борьбу с верховным жрецом Херихором, который никогда не спешит.
+  hooks:
+    intrigue: >-
+      У фараона армия и любовь народа. У жрецов — терпение, шпионы и очень хорошие астрономы.
+    temptation: >-
+      Его называют живым богом, а он не может добыть денег на собственные полки. У кого же тогда власть?
+
+- id: pulman-chasovoy-mekhanizm
+  title: "Часовой механизм, или Всё заведено"
+  author: Филип Пулман
+  year: 1996
+  original_language: en
+  genre: fairy_tale
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [real_scare, temptation]
+  tags: [protector, past_era, uncanny_world, long_ago, scary, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_violence, note_alcohol, monsters, inventions, books_writing]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Зимним вечером в трактире немецкого городка сочинитель Фриц читает страшную историю, которой не придумал конца, а подмастерье Карл мрачно ждёт утра: он не сделал фигуру для башенных часов. Вдруг открывается дверь, и входит зловещий доктор из рассказа Фрица. Он оставляет Карлу заводного рыцаря с очень острым мечом. Теперь всё заведено, и между шестерёнками этой истории оказываются дочка трактирщика Гретль и маленький механический принц.
+  hooks:
+    real_scare: >-
+      Железный рыцарь оживает от одного слова и идёт к горлу того, кто его произнёс. Слово, увы, самое обычное.
+    temptation: >-
+      Работа не сделана, сдавать завтра, и тут незнакомец дарит тебе готовый шедевр. Возьмёшь?
+
+- id: riordan-grecheskie-bogi
+  title: "Греческие боги. Рассказы Перси Джексона"
+  other_titles: ["Перси Джексон и греческие боги"]
+  author: Рик Риордан
+  year: 2014
+  original_language: en
+  genre: fantasy
+  age: [12, 15]
+  best_age: 12
+  length: long
+  main_themes: [myths]
+  tags: [joker, past_era, magic_world, timeless, funny, ends_well, easy, some_romance, sure_hit, short_stories, note_death, note_violence, note_abduction, note_child_death, note_sexual_violence, note_suicide, note_domestic_abuse, note_alcohol, note_animal_death, greek_myths, retold_tale, monsters]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Перси Джексон, сын Посейдона, соглашается рассказать о своих олимпийских родственниках, хотя опасается, что они его за это испепелят. Он начинает с сотворения мира и Кроноса, глотавшего собственных детей, а затем по очереди разбирает Гестию, Деметру, Аида, Зевса, Афину и остальных. Мифы остаются настоящими, со всеми похищениями и страшными карами, но звучат как болтовня приятеля на перемене. Читать можно, не зная других книг о Перси.
+  hooks:
+    myths: >-
+      Папа проглотил пятерых детей и камень, а дочка другого папы вылезла у него из головы. Знакомься, это родня Перси.
+    comic_trouble: >-
+      Бессмертные ссорятся, хвастаются и выкручиваются, как семиклассники, только с молниями.
+
+- id: santyago-zagadka-spyashchikh-arbitrov
+  title: "Загадка спящих арбитров"
+  author: Роберто Сантьяго
+  year: 2013
+  original_language: es
+  genre: detective
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [sport, whodunit]
+  tags: [joker, big_passion, among_friends, investigation, real_world, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, failure, football, young_detectives, team_of_friends]
+  annotation: >-
+    Одиннадцатилетний Пакете прославился тем, что не забил несколько пенальти подряд, а его школьную команду «Сото Альто» распустят, если она вылетит из лиги. Остаётся три матча. И вот посреди первого судья падает на траву и засыпает, а в следующей игре всё повторяется. Ребята не верят в совпадения, заключают тайный союз и начинают следить за подозреваемыми. Главы короткие, а часть истории нарисована как комикс.
+  hooks:
+    sport: >-
+      Три матча, чтобы спасти команду, и только бы не пришлось опять бить пенальти.
+    whodunit: >-
+      Один судья, уснувший прямо на поле, — случайность. Два — уже дело для сыщиков в бутсах.
+
 - id: shekli-premiya-za-risk
   title: "Премия за риск"
   author: Роберт Шекли
@@ -337,6 +751,47 @@
       Продержись неделю в прямом эфире, пока тебя ищут убийцы, и деньги твои. А теперь реклама.
     thriller: >-
       За дверью бандиты, под окном тоже, а карманный телевизор бодро сообщает Джиму, что выхода нет.
+
+- id: sholokhov-sudba-cheloveka
+  title: "Судьба человека"
+  author: Михаил Шолохов
+  year: 1956
+  original_language: ru
+  genre: historical
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [war]
+  tags: [protector, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, easy, man_lead, no_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_hunger, note_abduction, note_persecution, note_alcohol, foster_family, second_world_war, father]
+  confirmed_by: https://github.com/maslinych/childlit-rus
+  annotation: >-
+    Первой послевоенной весной у речной переправы шофёр Андрей Соколов, идущий куда-то с маленьким мальчиком, рассказывает случайному встречному свою жизнь. Были у него дом в Воронеже, жена Ирина и трое детей. Потом были фронт, плен, каменный карьер, вызов к коменданту лагеря и отчаянная попытка вырваться к своим. Говорит он просто, без жалоб, и за какой-то час становится ясно, чего стоила война одному человеку.
+  retellings:
+    war: >-
+      Соколов стоит перед лагерным комендантом еле живой от голода и не притрагивается к закуске: достоинство — последнее, чего у него не отняли.
+    grief: >-
+      По ночам к Соколову приходят те, кого забрала война, а утром надо вставать, потому что рядом есть кого кормить.
+
+- id: shusterman-strana-zateryannykh-dush
+  title: "Страна затерянных душ"
+  author: Нил Шустерман
+  year: 2006
+  original_language: en
+  series: "Страна затерянных душ"
+  genre: fantasy
+  age: [12, 16]
+  best_age: 13
+  length: medium
+  main_themes: [other_world]
+  tags: [rebel, on_their_own, journey, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_child_death, note_death, note_abduction, note_frightening, afterlife, ghosts, monsters]
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
+  annotation: >-
+    Ник и Элли погибают в одной аварии, сталкиваются на пути к свету и застревают между жизнью и смертью — в стране, где обитают только дети. Живые их не видят, а стоит задержаться на месте, как начинаешь проваливаться сквозь землю. В Нью-Йорке всех потерявшихся опекает заботливая Мэри, у которой на всё есть правила. Элли не желает вечно повторять один и тот же день и ищет дорогу домой, хотя где-то рядом плавает корабль чудовища Макгилла.
+  hooks:
+    other_world: >-
+      Здесь навсегда остаёшься таким, каким попал сюда. Нику, например, предстоит вечность с шоколадом на лице.
+    big_questions: >-
+      Если можно без конца заниматься чем-то приятным и понемногу забыть своё имя — это покой или ловушка?
 
 - id: smit-dnevniki-vampira-probuzhdenie
   title: "Дневники вампира. Пробуждение"
@@ -385,7 +840,7 @@
 - id: stayn-ne-podkhodite-k-podvalu
   title: "Не подходите к подвалу"
   other_titles: ["Не спускайся в подвал!"]
-  author: Роберт Лоуренс Стайн
+  author: Роберт Стайн
   year: 1992
   original_language: en
   genre: horror
@@ -406,7 +861,7 @@
 - id: stayn-skazhi-syr-i-sgin
   title: "Скажи «сыр» и сгинь!"
   other_titles: ["Улыбнись и умри!"]
-  author: Роберт Лоуренс Стайн
+  author: Роберт Стайн
   year: 1992
   original_language: en
   genre: horror
@@ -445,6 +900,29 @@
     magic_love: >-
       Каждая глава начинается с температуры воздуха: чем она ниже, тем меньше времени у Грейс и её волка.
 
+- id: stritfild-baletnye-tufelki
+  title: "Балетные туфельки"
+  other_titles: ["Балетные туфельки для Анны"]
+  author: Ноэль Стритфилд
+  year: 1972
+  original_language: en
+  genre: realism
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [art_music, siblings]
+  tags: [protector, dreamer, new_school_moving, big_passion, family_home, real_world, last_century, warm, inspiring, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_loved_one_death, note_death, parent_loss, foster_family, dance]
+  confirmed_by: https://beta.livelib.ru/review/5352373-baletnye-tufelki-noel-stritfild
+  annotation: >-
+    Землетрясение в Турции отнимает у Франческо, Гасси и маленькой Анны всю семью, и детей отправляют в Англию, к дяде, который терпеть не может беспорядка и танцев. А дедушка успел понять, что Анна рождена для балета и ей нельзя прерывать занятия. Братья решают сами добыть сестре туфельки, учителя и деньги на уроки. Они продают свои вещи, берутся за любой заработок, и Гасси ради этого связывается с уличной шайкой.
+  retellings:
+    art_music: >-
+      Дядя запретил танцы, денег нет, страна чужая, а Анна всё равно каждый день делает упражнения, которым научил дедушка.
+    siblings: >-
+      Два брата считают каждый пенс, чтобы сестра могла танцевать: её уроки — то, что у них осталось от дома.
+    orphan_adoption: >-
+      В дядином доме чисто и неприветливо, и трое сирот держатся тем, что всё решают вместе.
+
 - id: tsveyg-shakhmatnaya-novella
   title: "Шахматная новелла"
   author: Стефан Цвейг
@@ -466,6 +944,28 @@
       Чемпион мира против человека, который со школы не трогал фигур. И нервничать есть причины у обоих.
     loneliness: >-
       Можно ли играть в шахматы против самого себя, если больше не с кем, и что после этого станет с головой?
+
+- id: uelford-sobaka-kotoraya-spasla-mir
+  title: "Собака, которая спасла мир"
+  author: Росс Уэлфорд
+  year: 2019
+  original_language: en
+  genre: science_fiction
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [animal_friend, time_travel]
+  tags: [protector, animals_nature, among_friends, future_science, set_in_future, gripping, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_animal_death, note_loved_one_death, note_death, dogs, disaster, inventions, inside_game]
+  annotation: >-
+    Одиннадцатилетняя Джорджи обожает собак, особенно приютского пса Мистера Мэша, который ест всё подряд и ужасно пахнет. Вместе с другом Рамзи она знакомится с чудаковатой изобретательницей. Та построила виртуальную реальность, где можно побывать в будущем. Когда по стране расходится смертельная собачья болезнь, опасная и для людей, всем псам грозит усыпление. Лекарства пока не существует, но ведь когда-нибудь его изобретут.
+  retellings:
+    guilt_conscience: >-
+      Джорджи нарушила в приюте одно правило и мучается, что беда случилась из-за неё. Легче становится, когда она берётся помогать.
+  hooks:
+    animal_friend: >-
+      Мистер Мэш невоспитан, прожорлив и портит воздух. Джорджи готова ради него на всё.
+    time_travel: >-
+      Лекарство нужно сегодня, а появится оно через год. Значит, придётся за ним сходить.
 
 - id: uells-mashina-vremeni
   title: "Машина времени"
