@@ -58,6 +58,31 @@
     great_evil: >-
       Полный зал ведьм, двери заперты, а ты сидишь за ширмой и радуешься, что давно не мылся.
 
+- id: dessen-prosto-slushay
+  title: "Просто слушай"
+  author: Сара Дессен
+  year: 2006
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [self_acceptance, loved_one_ill]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, music, fashion, anger]
+  confirmed_by: https://www.livelib.ru/review/924743-prosto-slushaj-sara-dessen
+  annotation: >-
+    В рекламе Аннабель играет девушку, у которой есть всё, а в школе обедает одна: после летней вечеринки лучшая подруга настроила всех против неё. Что там случилось на самом деле, она не говорит никому. Дома хватает тревог из-за сестры Уитни, больной анорексией, и Аннабель не решается даже признаться маме, что больше не хочет быть моделью. Единственным её собеседником становится Оуэн, который помешан на странной музыке и никогда не врёт.
+  retellings:
+    self_acceptance: >-
+      Аннабель так долго отвечала, что всё нормально, что перестала слышать себя. Оуэн спрашивает ещё раз и ждёт настоящего ответа.
+    loved_one_ill: >-
+      Сестра выбирается из болезни медленно: группа поддержки, травы на подоконнике, первый приготовленный ужин. Торопить её нельзя, быть рядом — можно.
+    bullying: >-
+      Школа поверила сплетне, но вины Аннабель в случившемся нет, и найдутся люди, готовые её выслушать.
+  hooks:
+    first_love: >-
+      Всё начинается с честного признания, что его любимую музыку невозможно слушать.
+
 - id: dzhenova-navek-elis
   title: "Навеки Элис"
   other_titles: ["Всё ещё Элис"]
@@ -122,6 +147,48 @@
     first_love: >-
       Что подарить самому любимому человеку, если в кошельке одна мелочь? Десять минут чтения, а помнить будешь долго.
 
+- id: genri-posledniy-list
+  title: "Последний лист"
+  author: О. Генри
+  year: 1907
+  original_language: en
+  genre: realism
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [loved_one_ill]
+  tags: [protector, among_friends, real_world, long_ago, moving, twist, ends_bittersweet, easy, woman_lead, no_romance, sure_hit, classic, short_stories, note_illness, note_death, note_alcohol, note_suicide_mention, drawing, girls_friendship]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Молодая художница Джонси лежит с воспалением лёгких и считает листья на старом плюще за окном: она решила, что умрёт, когда упадёт последний. Врач говорит её подруге Сью, что лекарства мало помогут, пока больная сама не захочет жить. Сью делится бедой с соседом Берманом, ворчливым неудачником, который много лет грозится написать шедевр. А ночью над Нью-Йорком поднимается ветер с ледяным дождём. В рассказе всего несколько страниц.
+  retellings:
+    loved_one_ill: >-
+      Сью плачет в соседней комнате, а к больной подруге входит насвистывая и садится работать рядом.
+  hooks:
+    art_music: >-
+      Старик сорок лет занимается живописью, а холст для его главной картины всё ещё чист.
+
+- id: geyv-russkaya-pyatyorka
+  title: "Русская пятёрка"
+  author: Кит Гейв
+  year: 2018
+  original_language: en
+  genre: memoir
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [sport]
+  tags: [big_passion, new_school_moving, real_world, last_century, inspiring, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_alcohol, note_death, hockey, team_of_friends, soviet_life]
+  confirmed_by: https://mybook.ru./author/kit-gejv/russkaya-pyaterka
+  annotation: >-
+    Хоккейный «Детройт» десятилетиями не выигрывал Кубок Стэнли и решился на дерзость — добыть игроков из-за железного занавеса. Журналист Кит Гейв знал русский и сам передал в Хельсинки тайные письма Сергею Фёдорову и Владимиру Константинову. Он рассказывает о побегах, взятках и липовом диагнозе, о том, как к этим двоим присоединились Козлов, Фетисов и Ларионов и как их игра в пас изменила НХЛ.
+  retellings:
+    emigration: >-
+      Без языка и без уверенности, что можно будет вернуться домой, они становятся своими в чужом городе — смена за сменой.
+  hooks:
+    sport: >-
+      Тренер выпускает на лёд сразу пятерых русских, и соперники перестают видеть шайбу.
+
 - id: grem-smit-gordost-i-predubezhdenie-i-zombi
   title: "Гордость и предубеждение и зомби"
   author: Сет Грэм-Смит
@@ -141,6 +208,28 @@
       Прилично ли девице явиться в гости с подолом в грязи и ошмётках нежити? Общество шокировано.
     magic_love: >-
       На предложение руки и сердца мисс Беннет отвечает ударом ноги. Мистер Дарси впечатлён.
+
+- id: grey-vechnaya-noch
+  title: "Вечная ночь"
+  author: Клаудия Грэй
+  year: 2008
+  original_language: en
+  series: "Вечная ночь"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [magic_love]
+  tags: [quiet_observer, outsider, school_life, new_school_moving, uncanny_world, set_today, twist, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_violence, note_death, note_bullying, note_sexual_content, note_alcohol, vampires, boarding_school, dark_academia, shyness]
+  confirmed_by: https://beta.livelib.ru/review/72700-vechnaya-noch-klaudiya-grej
+  annotation: >-
+    Родители застенчивой Бьянки устраиваются преподавать в готическую академию «Вечная ночь», где все ученики слишком красивы и уверены в себе. В первое же утро она пытается сбежать и встречает в лесу Лукаса, такого же чужака. Он дерзит местной элите, что-то вынюхивает и просит Бьянку быть осторожнее. Их тянет друг к другу, но в школе, полной вампиров, каждый что-нибудь скрывает, и эти двое не исключение.
+  hooks:
+    magic_love: >-
+      Горгулья за окном, осенний бал и поцелуй, после которого всё прочитанное придётся переосмыслить.
+    new_kid: >-
+      Одноклассники Бьянки держатся так, будто знакомы целую вечность. Попробуй тут стать своей.
 
 - id: grin-zelyonaya-lampa
   title: "Зелёная лампа"
@@ -610,6 +699,25 @@
   hooks:
     science: >-
       Нейроны тут похожи на инопланетян, память — на осьминога, а мысли скачут, как шарик в пинболе.
+
+- id: po-padenie-doma-asherov
+  title: "Падение дома Ашеров"
+  other_titles: ["Падение дома Эшеров"]
+  author: Эдгар Аллан По
+  year: 1839
+  original_language: en
+  genre: horror
+  age: [13, 17]
+  best_age: 15
+  length: short
+  main_themes: [real_scare]
+  tags: [quiet_observer, family_home, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_loved_one_death, note_illness, note_mental_illness, note_frightening, twins, balls_manors]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Рассказчик приезжает по отчаянному письму к другу детства Родерику Ашеру, в родовой дом над чёрным озером. Хозяин не выносит света и звуков и уверен, что сами камни здания способны чувствовать. Его сестра-близнец угасает от болезни, которой не понимают врачи. Когда она умирает, друзья относят гроб в подземелье, и с этого дня Родерик всё время к чему-то прислушивается. Через неделю начинается буря.
+  hooks:
+    real_scare: >-
+      Гость читает вслух рыцарский роман, и каждый треск и скрежет из книги повторяется где-то в глубине дома.
 
 - id: po-ubiystvo-na-ulitse-morg
   title: "Убийство на улице Морг"
