@@ -268,7 +268,7 @@
 
 - id: chetvyortoe-krylo
   title: "Четвёртое крыло"
-  other_titles: ["Fourth Wing", "Железное пламя", "Эмпирей", "Ребекка Яррос"]
+  other_titles: ["Fourth Wing", "Железное пламя", "Эмпирей", "Ребекка Яррос", "Ониксовый шторм"]
   kind: book
   tags: [fantasy, magic_creatures, magic_love, deadly_game, magic_school, magic_world, gripping, dragons, enemies_to_lovers, warrior_girl]
   similar: [tahir-ugolyok-v-peple, sikkarelli-posledniy-namsara, novik-pervyy-urok-sholomanchi, maas-steklyannyy-tron, rot-divergent, aveyard-alaya-koroleva, sanderson-ustremlyonnaya-v-nebo, noni-myatezhnaya-koroleva, paolini-eragon, stedman-skandar]
@@ -851,7 +851,7 @@
 
 - id: korolevstvo-shipov-i-roz
   title: "Королевство шипов и роз"
-  other_titles: ["A Court of Thorns and Roses", "ACOTAR", "Королевство гнева и тумана"]
+  other_titles: ["A Court of Thorns and Roses", "ACOTAR", "Королевство гнева и тумана", "КШиР"]
   kind: book
   tags: [fantasy, magic_love, great_evil, magic_world, gripping, fae, enemies_to_lovers, retold_tale]
   similar: [maas-steklyannyy-tron, rodzherson-magiya-vorona, garber-odnazhdy-razbitoe-serdtse, ahdie-yarost-i-rassvet, bardugo-ten-i-kost, novik-zimnee-serebro, teylor-doch-dyma-i-kostey, arden-mara-i-morok, kagava-zheleznyy-korol]
@@ -961,7 +961,7 @@
 
 - id: mario-pyuzo
   title: "Марио Пьюзо"
-  other_titles: ["Mario Puzo"]
+  other_titles: ["Mario Puzo", "Крёстный отец", "The Godfather"]
   kind: author
   tags: [realism, intrigue, temptation, family_warmth, real_world, gripping, dark, mafia, antihero]
   similar: [dyuma-graf-monte-kristo, vayner-era-miloserdiya, steynbek-k-vostoku-ot-edema, gerbert-dyuna, fitsdzherald-velikiy-getsbi, hinton-izgoi]
@@ -1107,7 +1107,7 @@
 
 - id: mosyan-tunsyu
   title: "Мосян Тунсю"
-  other_titles: ["Mo Xiang Tong Xiu", "Магистр дьявольского культа"]
+  other_titles: ["Mo Xiang Tong Xiu", "Магистр дьявольского культа", "Неукротимый: Повелитель Чэньцин"]
   kind: author
   tags: [fantasy, myths, magic_love, intrigue, magic_world, gripping, moving, east_asia, ghosts, antihero]
   similar: [chzhao-pesn-serebra, kagava-lisya-ten, tan-doch-lunnoy-bogini, dashkevich-graf-averin, cho-zlaya-lisitsa, arden-mara-i-morok, arakava-stalnoy-alhimik, lim-spletaya-rassvet]
@@ -1244,7 +1244,7 @@
 
 - id: ono-king
   title: "Оно"
-  other_titles: ["It", "Пеннивайз"]
+  other_titles: ["It", "Пеннивайз", "Оно 2", "Оно: Добро пожаловать в Дерри"]
   kind: book
   tags: [horror, real_scare, friendship, fear_courage, uncanny_world, scary, gripping, monsters, small_town, team_of_friends]
   similar: [king-siyanie, bredberi-nadvigaetsya-beda, ivanov-pishcheblok, kouton-serebryanye-glaza, geyman-okean-v-kontse-dorogi, safon-vladyka-tumana, izmaylov-ubyr, straud-krichashchaya-lestnitsa, arden-tumannaya-dolina]
@@ -1647,7 +1647,7 @@
 
 - id: tomas-kharris
   title: "Томас Харрис"
-  other_titles: ["Thomas Harris", "Молчание ягнят", "Красный дракон"]
+  other_titles: ["Thomas Harris", "Молчание ягнят", "Красный дракон", "Ганнибал"]
   kind: author
   tags: [detective, whodunit, thriller, real_world, scary, dark, serial_killer, mind]
   similar: [barns-prirozhdyonnyy-profayler, maniskalko-ohota-na-dzheka-potroshitelya, dzhekson-horoshih-devochek-ne-ubivayut, biti-krov-i-lunnyy-svet, king-siyanie, uketsu-strannyy-dom, stivenson-dzhekil-i-khayd]

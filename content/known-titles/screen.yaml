@@ -56,7 +56,7 @@
 
 - id: among-us
   title: "Among Us"
-  other_titles: ["Амонг Ас", "Амонгас"]
+  other_titles: ["Амонг Ас", "Амонгас", "Амонг Ус"]
   kind: game
   tags: [detective, whodunit, space, betrayal, future_science, funny, twist, closed_circle]
   similar: [kristi-desyat-negrityat, kaufman-illyumine, uells-otkaz-vseh-sistem, mirer-dom-skitaltsev, strugatskie-otel-u-pogibshego-alpinista, bredli-polnoch-v-otele-barkli, tornton-otel-posledniy-shans]
@@ -112,7 +112,7 @@
 
 - id: atomic-heart
   title: "Atomic Heart"
-  other_titles: ["Атомик Харт"]
+  other_titles: ["Атомик Харт", "Атомное сердце"]
   kind: game
   tags: [science_fiction, robots, science, thriller, future_science, gripping, twist, soviet_life]
   similar: [azimov-ya-robot, lem-nepobedimyy, strugatskie-obitaemyy-ostrov, belyaev-golova-professora-douelya, zamyatin-my, uells-otkaz-vseh-sistem, bulgakov-rokovye-yaytsa]
@@ -133,7 +133,7 @@
 
 - id: avatar
   title: "Аватар"
-  other_titles: ["Avatar", "Аватар: Путь воды"]
+  other_titles: ["Avatar", "Аватар: Путь воды", "Аватар 2"]
   kind: film
   tags: [science_fiction, space, prejudice, survival, future_science, gripping, aliens, ecology]
   similar: [bulychev-poselok, gerbert-dyuna, ness-postup-haosa, fombel-tobi-lolness, paolini-eragon, vesterfeld-leviafan, peyver-brat-moy-volk, chaykovski-deti-vremeni]
@@ -147,7 +147,7 @@
 
 - id: avengers
   title: "Мстители"
-  other_titles: ["The Avengers", "Марвел", "Marvel", "Мстители: Финал"]
+  other_titles: ["The Avengers", "Марвел", "Marvel", "Мстители: Финал", "Капитан Америка", "Чёрная вдова", "Халк", "Чёрная пантера"]
   kind: film
   tags: [science_fiction, special_gift, great_evil, future_science, gripping, funny, superheroes, team_of_friends, aliens]
   similar: [sanderson-stalnoe-serdtse, horikosi-moya-geroyskaya-akademiya, riordan-propavshiy-geroy, lor-ya-chetvyortyy, one-one-punch-man, lyu-betmen-nochnoy-brodyaga, kolfer-artemis-faul]
@@ -161,7 +161,7 @@
 
 - id: baldurs-gate
   title: "Baldur's Gate 3"
-  other_titles: ["Балдурс Гейт", "БГ3", "Врата Балдура"]
+  other_titles: ["Балдурс Гейт", "БГ3", "Врата Балдура", "Балдурс Гейт 3"]
   kind: game
   tags: [fantasy, quest, great_evil, temptation, magic_world, gripping, team_of_friends, epic_fantasy, fae]
   similar: [pekhov-kradushchiysya-v-teni, gromyko-vernye-vragi, sanderson-pepel-i-stal, tolkin-bratstvo-koltsa, abdula-vor-zvyozdnoy-pyli, rodzherson-magiya-shipov, pratchett-strazha-strazha]
@@ -175,7 +175,7 @@
 
 - id: batman
   title: "Бэтмен"
-  other_titles: ["Batman", "Тёмный рыцарь", "The Dark Knight"]
+  other_titles: ["Batman", "Тёмный рыцарь", "The Dark Knight", "Бетмен"]
   kind: film
   tags: [detective, thriller, whodunit, real_world, dark, gripping, superheroes, mafia, inventions]
   similar: [lyu-betmen-nochnoy-brodyaga, sanderson-stalnoe-serdtse, shvab-eta-svirepaya-pesnya, grey-govoryashchiy-s-voronami, dyuma-graf-monte-kristo, pekhov-peresmeshnik, barns-prirozhdyonnyy-profayler]
@@ -252,7 +252,7 @@
 
 - id: blue-lock
   title: "Синяя тюрьма: Блю Лок"
-  other_titles: ["Blue Lock", "Блю Лок"]
+  other_titles: ["Blue Lock", "Блю Лок", "Блюлок"]
   kind: anime
   tags: [realism, sport, rivalry, vocation, real_world, gripping, football, east_asia]
   similar: [ibragimovich-ya-zlatan, kard-igra-endera, aleksander-krossover, oba-bakuman, chhugon-podnyatie-urovnya-v-odinochku, amraeva-futbolnoe-pole, sharapova-neuderzhimaya]
@@ -287,14 +287,14 @@
 
 - id: brawl-stars
   title: "Бравл Старс"
-  other_titles: ["Brawl Stars", "Бравл"]
+  other_titles: ["Brawl Stars", "Бравл", "БС"]
   kind: game
   tags: [adventure, games, rivalry, future_science, funny, gripping, team_of_friends, superheroes]
   similar: [breler-poslednie-podrostki-na-zemle, horikosi-moya-geroyskaya-akademiya, tashyan-kak-ya-byl-geymerom, bruks-minecraft-ostrov, one-one-punch-man, oda-one-piece, lyu-warcross]
 
 - id: breaking-bad
   title: "Во все тяжкие"
-  other_titles: ["Breaking Bad"]
+  other_titles: ["Breaking Bad", "Брейкинг Бэд", "Лучше звоните Солу"]
   kind: show
   tags: [detective, temptation, thriller, guilt_conscience, real_world, dark, gripping, antihero, mafia]
   similar: [dostoevskiy-prestuplenie-i-nakazanie, uells-chelovek-nevidimka, stivenson-dzhekil-i-khayd, uayld-portret-doriana-greya, mitnik-prizrak-v-seti, dal-absolyutno-neozhidannye-istorii]
@@ -363,7 +363,7 @@
 
 - id: clash-royale
   title: "Клеш Рояль"
-  other_titles: ["Clash Royale", "Clash of Clans", "Клеш оф Кленс"]
+  other_titles: ["Clash Royale", "Clash of Clans", "Клеш оф Кленс", "Клэш Рояль"]
   kind: game
   tags: [fantasy, games, rivalry, magic_world, funny, gripping, knights, dragons]
   similar: [kouell-kak-priruchit-drakona, flanagan-ruiny-gorlana, tolkin-khobbit, lukyanenko-nedotyopa, pitersen-myshinaya-gvardiya, mahanenko-put-shamana]
@@ -391,7 +391,7 @@
 
 - id: cookie-run
   title: "Cookie Run: Kingdom"
-  other_titles: ["Куки Ран"]
+  other_titles: ["Куки Ран", "Куки Ран Кингдом"]
   kind: game
   tags: [fantasy, quest, great_evil, friendship, magic_world, funny, cooking, royal_court]
   similar: [kolfer-zaklinanie-zhelaniy, sazerlend-prorochestvo-o-drakonyatah, dal-charli-i-shokoladnaya-fabrika, yasinskaya-32-avgusta, larvud-legenda-o-podkine, sobol-dariteli-dar-ognya]
@@ -405,7 +405,7 @@
 
 - id: counter-strike
   title: "Counter-Strike"
-  other_titles: ["Контр-Страйк", "КС", "CS2", "CS:GO", "Контра"]
+  other_titles: ["Контр-Страйк", "КС", "CS2", "CS:GO", "Контра", "КС 2", "КС ГО", "КСГО", "КС2", "Каэска"]
   kind: game
   tags: [adventure, games, thriller, rivalry, real_world, gripping, team_of_friends, spies]
   similar: [markmor-novobranets, gorovits-gromoboy, kard-igra-endera, lyu-warcross, sakuradzaka-gran-budushchego, lukyanenko-labirint-otrazheniy, poznanski-ereb, bogomolov-moment-istiny]
@@ -475,7 +475,7 @@
 
 - id: deadpool
   title: "Дэдпул"
-  other_titles: ["Deadpool", "Дэдпул и Росомаха"]
+  other_titles: ["Deadpool", "Дэдпул и Росомаха", "Дедпул"]
   kind: film
   tags: [humour, special_gift, comic_trouble, future_science, funny, gripping, antihero, superheroes, satire]
   similar: [one-one-punch-man, straud-amulet-samarkanda, lendi-syshchik-skelet, uells-otkaz-vseh-sistem, sanderson-stalnoe-serdtse, adams-avtostopom-po-galaktike]
@@ -524,7 +524,7 @@
 
 - id: detroit-become-human
   title: "Detroit: Become Human"
-  other_titles: ["Детройт", "Детройт: Стать человеком"]
+  other_titles: ["Детройт", "Детройт: Стать человеком", "Детроит"]
   kind: game
   tags: [science_fiction, robots, prejudice, against_the_system, future_science, thoughtful, moving, cyberpunk]
   similar: [dik-mechtayut-li-androidy, azimov-ya-robot, uells-otkaz-vseh-sistem, rotenberg-korolevstvo, isiguro-klara-i-solntse, gromyko-ulanov-kosmobiolukhi, shusterman-begletsy, meyer-zolushka]
@@ -594,7 +594,7 @@
 
 - id: dota-2
   title: "Дота 2"
-  other_titles: ["Dota 2", "Дота"]
+  other_titles: ["Dota 2", "Дота", "Дотка"]
   kind: game
   tags: [fantasy, games, rivalry, great_evil, magic_world, gripping, team_of_friends, epic_fantasy]
   similar: [golden-artas, chhugon-podnyatie-urovnya-v-odinochku, mahanenko-put-shamana, lyu-warcross, kard-igra-endera, pekhov-kradushchiysya-v-teni, shreyer-krov-pot-i-pikseli]
@@ -684,7 +684,7 @@
 
 - id: fallout
   title: "Фоллаут"
-  other_titles: ["Fallout"]
+  other_titles: ["Fallout", "Фолаут"]
   kind: game
   tags: [dystopia, apocalypse, survival, against_the_system, future_science, gripping, satire, disaster]
   similar: [haui-ukrytie, dyakov-k-svetu, dyupro-gorod-ember, strugatskie-obitaemyy-ostrov, riv-smertnye-mashiny, uindem-kukolki, bachigalupi-razrushitel-korabley]
@@ -761,7 +761,7 @@
 
 - id: frozen
   title: "Холодное сердце"
-  other_titles: ["Frozen", "Эльза и Анна"]
+  other_titles: ["Frozen", "Эльза и Анна", "Фрозен"]
   kind: cartoon
   tags: [fantasy, siblings, special_gift, quest, magic_world, warm, royal_court, polar]
   similar: [nilson-piraty-ledovogo-morya, barnhill-devochka-kotoraya-pila-lunnyy-svet, lyuis-lev-koldunya-i-platyanoy-shkaf, lim-shest-alyh-zhuravley, sobol-dariteli-dar-ognya, pulman-severnoe-siyanie, novik-zimnee-serebro]
@@ -782,7 +782,7 @@
 
 - id: genshin-impact
   title: "Геншин Импакт"
-  other_titles: ["Genshin Impact", "Геншин"]
+  other_titles: ["Genshin Impact", "Геншин", "Геншин Инпакт"]
   kind: game
   tags: [fantasy, quest, other_world, myths, magic_world, gripping, epic_fantasy, team_of_friends, east_asia]
   similar: [tan-doch-lunnoy-bogini, lim-shest-alyh-zhuravley, kagava-lisya-ten, sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, chzhao-pesn-serebra, dabo-obruchyonnye-kholodom, riordan-propavshiy-geroy, arakava-stalnoy-alhimik]
@@ -817,7 +817,7 @@
 
 - id: god-of-war
   title: "God of War"
-  other_titles: ["Бог войны", "Кратос"]
+  other_titles: ["Бог войны", "Кратос", "Год оф Вар"]
   kind: game
   tags: [fantasy, myths, quest, parents_conflict, magic_world, gripping, norse_myths, greek_myths, father]
   similar: [geyman-skandinavskie-bogi, riordan-mech-leta, semyonova-volkodav, aberkrombi-polkorolya, braun-aloe-vosstanie, servantes-poslannik-buri]
@@ -852,7 +852,7 @@
 
 - id: gta
   title: "ГТА"
-  other_titles: ["GTA", "Grand Theft Auto", "ГТА 5"]
+  other_titles: ["GTA", "Grand Theft Auto", "ГТА 5", "ГТА Сан Андреас", "GTA V"]
   kind: game
   tags: [adventure, intrigue, thriller, real_world, gripping, heist, mafia, street_gangs, satire]
   similar: [hinton-izgoi, markmor-novobranets, mitnik-prizrak-v-seti, karter-vorovskaya-semeyka, zusak-ya-poslannik, panov-voyny-nachinayut-neudachniki, ilf-petrov-zolotoy-telenok, shreyer-krov-pot-i-pikseli]
@@ -908,14 +908,14 @@
 
 - id: hazbin-hotel
   title: "Отель Хазбин"
-  other_titles: ["Hazbin Hotel", "Хазбин", "Адский босс", "Helluva Boss"]
+  other_titles: ["Hazbin Hotel", "Хазбин", "Адский босс", "Helluva Boss", "Хелува Босс"]
   kind: cartoon
   tags: [fantasy, comic_trouble, guilt_conscience, uncanny_world, funny, afterlife, antihero, satire, monsters]
   similar: [emets-mefodiy-buslaev-mag-polunochi, straud-amulet-samarkanda, pratchett-mor-uchenik-smerti, bulgakov-master-i-margarita, lendi-syshchik-skelet, teylor-doch-dyma-i-kostey, dashkevich-graf-averin]
 
 - id: hello-neighbor
   title: "Привет, сосед"
-  other_titles: ["Hello Neighbor"]
+  other_titles: ["Hello Neighbor", "Хеллоу Нейбор"]
   kind: game
   tags: [horror, unsolved_mystery, thriller, family_secret, uncanny_world, scary, small_town, young_detectives]
   similar: [daggan-chto-to-ne-tak-v-gorode-ideal, stayn-dobro-pozhalovat-v-myortvyy-dom, tompson-malchik-zolotaya-rybka, kouton-serebryanye-glaza, bellers-tayna-doma-s-chasami, uayt-nochnye-tetradi, uketsu-strannyy-dom]
@@ -950,7 +950,7 @@
 
 - id: hollow-knight
   title: "Hollow Knight"
-  other_titles: ["Холлоу Найт", "Полый рыцарь", "Silksong", "Силксонг"]
+  other_titles: ["Холлоу Найт", "Полый рыцарь", "Silksong", "Силксонг", "Холоу Найт"]
   kind: game
   tags: [fantasy, quest, unsolved_mystery, great_evil, magic_world, dark, knights, monsters]
   similar: [pitersen-myshinaya-gvardiya, moers-gorod-mechtayushchikh-knig, styuart-za-tyomnymi-lesami, fombel-tobi-lolness, klark-piranezi, fisher-inkartseron, larvud-legenda-o-podkine]
@@ -964,7 +964,7 @@
 
 - id: honkai-star-rail
   title: "Хонкай: Стар Рейл"
-  other_titles: ["Honkai: Star Rail", "Хонкай", "ХСР"]
+  other_titles: ["Honkai: Star Rail", "Хонкай", "ХСР", "Хонкай Импакт"]
   kind: game
   tags: [science_fiction, space, quest, great_evil, future_science, gripping, funny, team_of_friends]
   similar: [sanderson-ustremlyonnaya-v-nebo, meyer-zolushka, gromyko-ulanov-kosmobiolukhi, adams-avtostopom-po-galaktike, kaufman-illyumine, dabo-obruchyonnye-kholodom, bulychev-puteshestvie-alisy]
@@ -1102,7 +1102,7 @@
 
 - id: jujutsu-kaisen
   title: "Магическая битва"
-  other_titles: ["Jujutsu Kaisen", "Магичка", "JJK"]
+  other_titles: ["Jujutsu Kaisen", "Магичка", "JJK", "Джуджутсу Кайсен", "Годжо"]
   kind: anime
   tags: [fantasy, magic_school, great_evil, special_gift, uncanny_world, gripping, dark, monsters, east_asia]
   similar: [straud-krichashchaya-lestnitsa, chhugon-podnyatie-urovnya-v-odinochku, novik-pervyy-urok-sholomanchi, kisimoto-naruto, arakava-stalnoy-alhimik, shvab-eta-svirepaya-pesnya, emets-mefodiy-buslaev-mag-polunochi, lukyanenko-nochnoy-dozor]
@@ -1214,7 +1214,7 @@
 
 - id: kpop-demon-hunters
   title: "Кей-поп-охотницы на демонов"
-  other_titles: ["KPop Demon Hunters", "Кейпоп-охотницы на демонов"]
+  other_titles: ["KPop Demon Hunters", "Кейпоп-охотницы на демонов", "Хантрикс"]
   kind: cartoon
   tags: [fantasy, art_music, self_acceptance, great_evil, magic_love, magic_nearby, gripping, east_asia, fame, monsters]
   similar: [cho-zlaya-lisitsa, o-xoxo-tseluyu-obnimayu, shvab-eta-svirepaya-pesnya, kagava-lisya-ten, chokshi-aru-sha, hartman-serafina, alston-amari-i-bratstvo-nochi]
@@ -1228,7 +1228,7 @@
 
 - id: kung-fu-panda
   title: "Кунг-фу панда"
-  other_titles: ["Kung Fu Panda"]
+  other_titles: ["Kung Fu Panda", "Кунфу панда"]
   kind: cartoon
   tags: [fantasy, self_acceptance, animal_heroes, great_evil, magic_world, funny, inspiring, combat_sports, ordinary_hero]
   similar: [kisimoto-naruto, kouell-kak-priruchit-drakona, larvud-legenda-o-podkine, horikosi-moya-geroyskaya-akademiya, flanagan-ruiny-gorlana, lukyanenko-nedotyopa, pitersen-myshinaya-gvardiya]
@@ -1256,7 +1256,7 @@
 
 - id: league-of-legends
   title: "Лига легенд"
-  other_titles: ["League of Legends", "LoL"]
+  other_titles: ["League of Legends", "LoL", "ЛоЛ"]
   kind: game
   tags: [fantasy, games, rivalry, special_gift, magic_world, gripping, team_of_friends, epic_fantasy]
   similar: [lyu-warcross, sanderson-pepel-i-stal, chhugon-podnyatie-urovnya-v-odinochku, golden-artas, arakava-stalnoy-alhimik, kavahara-sword-art-online, shreyer-krov-pot-i-pikseli]
@@ -1277,7 +1277,7 @@
 
 - id: life-is-strange
   title: "Life Is Strange"
-  other_titles: ["Лайф из Стрэндж"]
+  other_titles: ["Лайф из Стрэндж", "Лайф из Стрендж"]
   kind: game
   tags: [science_fiction, time_travel, friendship, unsolved_mystery, magic_nearby, moving, small_town, girls_friendship]
   similar: [oliver-prezhde-chem-ya-upadu, dzhekson-horoshih-devochek-ne-ubivayut, grin-bumazhnye-goroda, lokhart-vinovata-lozh, sinkay-ditya-pogody, sted-kogda-my-vstretimsya, viven-poslednie-paren-i-devushka-na-zemle]
@@ -1430,21 +1430,21 @@
 
 - id: metal-family
   title: "Metal Family"
-  other_titles: ["Метал Фэмили"]
+  other_titles: ["Метал Фэмили", "Метал Фемили"]
   kind: cartoon
   tags: [humour, family_warmth, siblings, parents_conflict, real_world, funny, warm, music, parent_expectations]
   similar: [dashevskaya-den-chisla-pi, shmidt-poka-normalno, taunsend-adrian-moul, stark-chudaki-i-zanudy, zusak-podpesok, kinni-dnevnik-slabaka, nyostlinger-samo-soboy-i-voobshche]
 
 - id: metro-exodus
   title: "Метро: Исход"
-  other_titles: ["Metro Exodus", "Metro: Last Light"]
+  other_titles: ["Metro Exodus", "Metro: Last Light", "Метро Эксодус"]
   kind: game
   tags: [dystopia, apocalypse, survival, voyage, future_science, dark, gripping, monsters]
   similar: [dyakov-k-svetu, haui-ukrytie, strugatskie-piknik-na-obochine, vagner-vongozero, uindem-den-triffidov, dyupro-gorod-ember, bruks-territoriya-chudovishch]
 
 - id: miraculous
   title: "Леди Баг и Супер-Кот"
-  other_titles: ["Miraculous", "Леди Баг", "Ледибаг"]
+  other_titles: ["Miraculous", "Леди Баг", "Ледибаг", "Ледибаг и Суперкот"]
   kind: cartoon
   tags: [fantasy, special_gift, magic_love, great_evil, magic_nearby, funny, superheroes, school_life]
   similar: [messendzher-lunnyy-zhavoronok, shcherba-chasodei-chasovoy-klyuch, gir-rubinovaya-kniga, gagloev-zertsaliya-illyuzion, horikosi-moya-geroyskaya-akademiya, chokshi-aru-sha, rassel-mne-ne-pozaviduesh, volynskaya-kashcheev-fan-klub-koldovstva]
@@ -1542,7 +1542,7 @@
 
 - id: murder-drones
   title: "Дроны-убийцы"
-  other_titles: ["Murder Drones"]
+  other_titles: ["Murder Drones", "Мердер Дронс"]
   kind: cartoon
   tags: [science_fiction, robots, apocalypse, real_scare, future_science, dark, funny, monsters]
   similar: [uells-otkaz-vseh-sistem, kaufman-illyumine, kouton-serebryanye-glaza, meyer-zolushka, shvab-eta-svirepaya-pesnya, sanderson-ustremlyonnaya-v-nebo, breler-poslednie-podrostki-na-zemle]
@@ -1556,7 +1556,7 @@
 
 - id: my-little-pony
   title: "Дружба — это чудо"
-  other_titles: ["My Little Pony", "Май литл пони", "МЛП", "Мой маленький пони"]
+  other_titles: ["My Little Pony", "Май литл пони", "МЛП", "Мой маленький пони", "Девочки из Эквестрии"]
   kind: cartoon
   tags: [fantasy, friendship, magic_creatures, everyday_magic, magic_world, warm, horses, girls_friendship]
   similar: [sazerlend-prorochestvo-o-drakonyatah, messendzher-lunnyy-zhavoronok, dyorst-devochka-kotoraya-ne-videla-snov, stedman-skandar, yasinskaya-32-avgusta, kadono-vedmina-sluzhba-dostavki, bigl-posledniy-edinorog]
@@ -1591,7 +1591,7 @@
 
 - id: ninjago
   title: "Ниндзяго"
-  other_titles: ["Ninjago", "Лего Ниндзяго"]
+  other_titles: ["Ninjago", "Лего Ниндзяго", "Ниндзя Го"]
   kind: cartoon
   tags: [fantasy, great_evil, special_gift, magic_school, magic_world, gripping, team_of_friends, combat_sports, dragons]
   similar: [kisimoto-naruto, stedman-skandar, riordan-pohititel-molniy, flanagan-ruiny-gorlana, blek-zheleznoe-ispytanie, sazerlend-prorochestvo-o-drakonyatah]
@@ -1646,7 +1646,7 @@
 
 - id: oppenheimer
   title: "Оппенгеймер"
-  other_titles: ["Oppenheimer"]
+  other_titles: ["Oppenheimer", "Опенгеймер"]
   kind: film
   tags: [historical, science, guilt_conscience, big_questions, real_world, thoughtful, maths_physics, second_world_war]
   similar: [feynman-vy-konechno-shutite, kin-ischezayushchaya-lozhka, strugatskie-za-milliard-let, lyu-zadacha-tryoh-tel, bronshteyn-solnechnoe-veshchestvo, shelli-frankenshteyn, kard-igra-endera]
@@ -1737,7 +1737,7 @@
 
 - id: plants-vs-zombies
   title: "Растения против зомби"
-  other_titles: ["Plants vs. Zombies", "PvZ"]
+  other_titles: ["Plants vs. Zombies", "PvZ", "ПвЗ"]
   kind: game
   tags: [humour, apocalypse, games, comic_trouble, uncanny_world, funny, zombies, absurd]
   similar: [breler-poslednie-podrostki-na-zemle, bruks-minecraft-ostrov, hirsh-zabytye-legendy, lendi-syshchik-skelet, stayn-dobro-pozhalovat-v-myortvyy-dom, uindem-den-triffidov]
@@ -1751,14 +1751,14 @@
 
 - id: poppy-playtime
   title: "Poppy Playtime"
-  other_titles: ["Поппи Плейтайм", "Хагги Вагги"]
+  other_titles: ["Поппи Плейтайм", "Хагги Вагги", "Поппи Плэйтайм", "Хаги Ваги"]
   kind: game
   tags: [horror, real_scare, unsolved_mystery, thriller, uncanny_world, scary, gripping, monsters]
   similar: [kouton-serebryanye-glaza, kress-bendi-koshmary-ozhivayut, geyman-koralina, arden-tumannaya-dolina, bell-ledyanaya-sharlotta, uayt-nochnye-tetradi, stayn-dobro-pozhalovat-v-myortvyy-dom]
 
 - id: portal
   title: "Портал"
-  other_titles: ["Portal", "Portal 2"]
+  other_titles: ["Portal", "Portal 2", "Портал 2"]
   kind: game
   tags: [science_fiction, robots, science, deadly_game, future_science, funny, ciphers, satire]
   similar: [uells-otkaz-vseh-sistem, veyer-proekt-ave-mariya, kaufman-illyumine, manro-a-chto-esli, adams-avtostopom-po-galaktike, azimov-ya-robot, fisher-inkartseron]
@@ -1793,7 +1793,7 @@
 
 - id: pubg
   title: "PUBG"
-  other_titles: ["Пабг", "Пубг", "PUBG Mobile"]
+  other_titles: ["Пабг", "Пубг", "PUBG Mobile", "Пубг Мобайл", "Пабг Мобайл"]
   kind: game
   tags: [adventure, deadly_game, survival, games, real_world, gripping, desert_island, team_of_friends]
   similar: [kollinz-golodnye-igry, deshner-begushchiy-v-labirinte, lukyanenko-rytsari-soroka-ostrovov, markmor-novobranets, sakuradzaka-gran-budushchego, khaynlayn-tunnel-v-nebe, grills-gryaz-pot-i-slezy]
@@ -1841,7 +1841,7 @@
 
 - id: re-zero
   title: "Re:Zero. Жизнь с нуля в альтернативном мире"
-  other_titles: ["Re:Zero", "Резеро"]
+  other_titles: ["Re:Zero", "Резеро", "Ре Зеро"]
   kind: anime
   tags: [fantasy, other_world, time_travel, magic_love, magic_world, dark, gripping, time_loop]
   similar: [sakuradzaka-gran-budushchego, tyorton-sem-smertey-eveliny-hardkasl, kavahara-sword-art-online, oliver-prezhde-chem-ya-upadu, lukyanenko-malchik-i-tma, sanderson-yumi-i-ukrotitel-koshmarov, dyachenko-shram]
@@ -1855,7 +1855,7 @@
 
 - id: red-dead-redemption
   title: "Red Dead Redemption 2"
-  other_titles: ["РДР 2", "RDR2"]
+  other_titles: ["РДР 2", "RDR2", "Ред Дед Редемпшн"]
   kind: game
   tags: [adventure, guilt_conscience, betrayal, swashbuckling, real_world, moving, antihero, horses, heist]
   similar: [rid-vsadnik-bez-golovy, hinton-izgoi, london-belyy-klyk, steynbek-o-myshakh-i-lyudyakh, ness-postup-haosa, sashar-yamy, peres-reverte-kapitan-alatriste]
@@ -1869,7 +1869,7 @@
 
 - id: resident-evil
   title: "Resident Evil"
-  other_titles: ["Обитель зла", "Резидент Ивел"]
+  other_titles: ["Обитель зла", "Резидент Ивел", "Резидент Эвил"]
   kind: game
   tags: [horror, real_scare, apocalypse, thriller, future_science, scary, gripping, zombies, disaster]
   similar: [kaufman-illyumine, krauch-sosny, dyakov-k-svetu, tintera-perezagruzka, safon-marina, uindem-den-triffidov, stoker-drakula]
@@ -1883,14 +1883,14 @@
 
 - id: riverdale
   title: "Ривердейл"
-  other_titles: ["Riverdale"]
+  other_titles: ["Riverdale", "Ривердэйл"]
   kind: show
   tags: [detective, whodunit, family_secret, first_love, real_world, gripping, dark, small_town, young_detectives]
   similar: [dzhekson-horoshih-devochek-ne-ubivayut, barns-igry-naslednikov, lokhart-vinovata-lozh, moldavski-klub-meri-shelli, oliver-prezhde-chem-ya-upadu, grin-bumazhnye-goroda, hinton-izgoi]
 
 - id: roblox
   title: "Роблокс"
-  other_titles: ["Roblox"]
+  other_titles: ["Roblox", "Brookhaven", "Брукхейвен", "Grow a Garden"]
   kind: game
   tags: [adventure, games, friendship, comic_trouble, future_science, funny, gripping, inside_game]
   similar: [bruks-minecraft-ostrov, breler-poslednie-podrostki-na-zemle, grabensteyn-pobeg-iz-biblioteki, tashyan-kak-ya-byl-geymerom, klayn-pervomu-igroku-prigotovitsya, izmaylov-eto-prosto-igra, kouton-v-basseyn, shreyer-krov-pot-i-pikseli]
@@ -1932,14 +1932,14 @@
 
 - id: sailor-moon
   title: "Сейлор Мун"
-  other_titles: ["Sailor Moon"]
+  other_titles: ["Sailor Moon", "Сейлормун"]
   kind: anime
   tags: [fantasy, special_gift, great_evil, magic_love, magic_nearby, warm, girls_friendship, warrior_girl]
   similar: [meyer-zolushka, tan-doch-lunnoy-bogini, gagloev-zertsaliya-illyuzion, chokshi-aru-sha, messendzher-lunnyy-zhavoronok, shcherba-chasodei-chasovoy-klyuch]
 
 - id: sally-face
   title: "Салли Фейс"
-  other_titles: ["Sally Face", "Салли-кромсали"]
+  other_titles: ["Sally Face", "Салли-кромсали", "Салли Фэйс"]
   kind: game
   tags: [horror, unsolved_mystery, friendship, real_scare, uncanny_world, dark, ghosts, visible_difference]
   similar: [straud-krichashchaya-lestnitsa, bleyk-anna-v-krovavo-alom, riggz-dom-strannyh-detey, safon-marina, kouton-serebryanye-glaza, petrosyan-dom-v-kotorom, shvab-gorod-prizrakov]
@@ -2050,7 +2050,7 @@
 
 - id: skyrim
   title: "Скайрим"
-  other_titles: ["Skyrim", "The Elder Scrolls"]
+  other_titles: ["Skyrim", "The Elder Scrolls", "Обливион", "Морровинд"]
   kind: game
   tags: [fantasy, quest, great_evil, magic_creatures, magic_world, gripping, dragons, norse_myths, epic_fantasy]
   similar: [paolini-eragon, pekhov-kradushchiysya-v-teni, tolkin-bratstvo-koltsa, aberkrombi-polkorolya, semyonova-volkodav, le-guin-volshebnik-zemnomorya, geyman-skandinavskie-bogi, flanagan-ruiny-gorlana]
@@ -2098,7 +2098,7 @@
 
 - id: spider-man
   title: "Человек-паук"
-  other_titles: ["Spider-Man", "Спайдермен", "Человек-паук: Через вселенные"]
+  other_titles: ["Spider-Man", "Спайдермен", "Человек-паук: Через вселенные", "Майлз Моралес", "Человек-паук: Паутина вселенных", "Спайдер Мен"]
   kind: film
   tags: [science_fiction, special_gift, growing_up, self_acceptance, future_science, gripping, funny, superheroes, school_life]
   similar: [horikosi-moya-geroyskaya-akademiya, lor-ya-chetvyortyy, sanderson-stalnoe-serdtse, riordan-pohititel-molniy, lyu-betmen-nochnoy-brodyaga, grey-govoryashchiy-s-voronami, gorovits-gromoboy, one-one-punch-man]
@@ -2119,7 +2119,7 @@
 
 - id: spongebob
   title: "Губка Боб Квадратные Штаны"
-  other_titles: ["SpongeBob SquarePants", "Спанч Боб", "Губка Боб"]
+  other_titles: ["SpongeBob SquarePants", "Спанч Боб", "Губка Боб", "Спанчбоб"]
   kind: cartoon
   tags: [humour, comic_trouble, friendship, magic_world, funny, absurd, sea, cooking]
   similar: [pastis-dnevnik-epik-feyl, hirsh-zabytye-legendy, kinni-dnevnik-slabaka, nekrasov-priklyucheniya-kapitana-vrungelya, givargizov-zapiski-vydayushchegosya-dvoechnika, krisp-tolko-ne-ayvi-poket]
@@ -2140,21 +2140,21 @@
 
 - id: squid-game
   title: "Игра в кальмара"
-  other_titles: ["Squid Game", "Кальмар"]
+  other_titles: ["Squid Game", "Кальмар", "Игра в кальмара 2"]
   kind: show
   tags: [dystopia, deadly_game, poverty, betrayal, real_world, dark, gripping, east_asia, rich_and_poor]
   similar: [kollinz-golodnye-igry, king-dolgaya-progulka, lukyanenko-rytsari-soroka-ostrovov, deshner-begushchiy-v-labirinte, shusterman-zhnets, sharbonno-ispytanie, kristi-desyat-negrityat, poznanski-ereb, barns-grandioznaya-igra]
 
 - id: stalker-game
   title: "S.T.A.L.K.E.R."
-  other_titles: ["Сталкер: Тень Чернобыля", "Зов Припяти"]
+  other_titles: ["Сталкер: Тень Чернобыля", "Зов Припяти", "Stalker", "Сталкер 2"]
   kind: game
   tags: [science_fiction, apocalypse, survival, unsolved_mystery, future_science, dark, disaster, monsters]
   similar: [strugatskie-piknik-na-obochine, dyakov-k-svetu, bulychev-poselok, uindem-den-triffidov, haui-ukrytie, bachigalupi-razrushitel-korabley, bruks-territoriya-chudovishch]
 
 - id: standoff-2
   title: "Standoff 2"
-  other_titles: ["Стандофф 2", "Стендофф"]
+  other_titles: ["Стандофф 2", "Стендофф", "Стэндофф"]
   kind: game
   tags: [adventure, games, thriller, rivalry, real_world, gripping, team_of_friends, spies]
   similar: [gorovits-gromoboy, markmor-novobranets, poznanski-ereb, kard-igra-endera, deshner-begushchiy-v-labirinte, izmaylov-eto-prosto-igra, lyu-warcross]
@@ -2168,14 +2168,14 @@
 
 - id: star-wars
   title: "Звёздные войны"
-  other_titles: ["Star Wars", "ЗВ", "Мандалорец"]
+  other_titles: ["Star Wars", "ЗВ", "Мандалорец", "Стар Варс", "Андор"]
   kind: film
   tags: [science_fiction, space, great_evil, against_the_system, future_science, gripping, aliens, aviation]
   similar: [sanderson-ustremlyonnaya-v-nebo, gerbert-dyuna, kard-igra-endera, lukyanenko-tantsy-na-snegu, paolini-eragon, azimov-akademiya, meyer-zolushka, braun-aloe-vosstanie, khaynlayn-grazhdanin-galaktiki]
 
 - id: stardew-valley
   title: "Stardew Valley"
-  other_titles: ["Стардью Вэлли", "Стардью"]
+  other_titles: ["Стардью Вэлли", "Стардью", "Стардью Валли"]
   kind: game
   tags: [realism, quiet_joys, friendship, everyday_magic, magic_nearby, warm, village, business]
   similar: [kherriot-o-vsekh-sozdaniyakh, montgomeri-anya-iz-zelyonykh-mezoninov, bernett-tainstvennyy-sad, kadono-vedmina-sluzhba-dostavki, darrell-moya-semya-i-drugie-zveri, yagisava-dni-v-knizhnom-morisaki, hvan-knizhnyy-v-hyunamdone, shreyer-krov-pot-i-pikseli]
@@ -2203,7 +2203,7 @@
 
 - id: stranger-things
   title: "Очень странные дела"
-  other_titles: ["Stranger Things", "ОСД"]
+  other_titles: ["Stranger Things", "ОСД", "Стренджер Фингс"]
   kind: show
   tags: [horror, unsolved_mystery, special_gift, real_scare, friendship, uncanny_world, gripping, scary, small_town, team_of_friends, monsters]
   similar: [ivanov-pishcheblok, straud-krichashchaya-lestnitsa, riggz-dom-strannyh-detey, arden-tumannaya-dolina, braken-tyomnye-otrazheniya, kuznetsov-zhivye-i-vzroslye, kouton-serebryanye-glaza, safon-vladyka-tumana, bredberi-nadvigaetsya-beda, krauch-sosny]
@@ -2238,7 +2238,7 @@
 
 - id: supernatural
   title: "Сверхъестественное"
-  other_titles: ["Supernatural", "СПН", "Сверхи"]
+  other_titles: ["Supernatural", "СПН", "Сверхи", "Сверхестественное"]
   kind: show
   tags: [horror, real_scare, siblings, myths, uncanny_world, gripping, scary, ghosts, monsters, road_trip]
   similar: [bleyk-anna-v-krovavo-alom, straud-krichashchaya-lestnitsa, pekhov-strazh, dileyni-uchenik-vedmaka, lukyanenko-nochnoy-dozor, arakava-stalnoy-alhimik, dashkevich-graf-averin, lendi-syshchik-skelet]
@@ -2307,7 +2307,7 @@
 
 - id: terraria
   title: "Террария"
-  other_titles: ["Terraria"]
+  other_titles: ["Terraria", "Терария"]
   kind: game
   tags: [fantasy, games, survival, quest, magic_world, gripping, monsters, inside_game]
   similar: [bruks-minecraft-ostrov, mahanenko-put-shamana, breler-poslednie-podrostki-na-zemle, fray-minecraft-puteshestvie, galego-monstry-akslin, tolkin-khobbit, chhugon-podnyatie-urovnya-v-odinochku]
@@ -2321,7 +2321,7 @@
 
 - id: the-boys
   title: "Пацаны"
-  other_titles: ["The Boys"]
+  other_titles: ["The Boys", "Поколение «Ви»"]
   kind: show
   tags: [science_fiction, special_gift, against_the_system, temptation, future_science, dark, superheroes, satire, antihero]
   similar: [sanderson-stalnoe-serdtse, shusterman-zhnets, one-one-punch-man, braun-aloe-vosstanie, lukyanenko-nochnoy-dozor, uells-chelovek-nevidimka, aveyard-alaya-koroleva]
@@ -2391,7 +2391,7 @@
 
 - id: tiny-bunny
   title: "Зайчик"
-  other_titles: ["Tiny Bunny"]
+  other_titles: ["Tiny Bunny", "Тини Банни"]
   kind: game
   tags: [horror, real_scare, unsolved_mystery, new_kid, uncanny_world, scary, dark, village, slavic_folklore]
   similar: [izmaylov-ubyr, ivanov-pishcheblok, bobylyova-vyurki, verkin-chudovishche-s-ulitsy-rozy, arden-tumannaya-dolina, okse-nochnoy-sadovnik, king-siyanie]
@@ -2412,7 +2412,7 @@
 
 - id: tokyo-ghoul
   title: "Токийский гуль"
-  other_titles: ["Tokyo Ghoul", "Гуль"]
+  other_titles: ["Tokyo Ghoul", "Гуль", "Канеки"]
   kind: anime
   tags: [horror, self_acceptance, special_gift, prejudice, uncanny_world, dark, monsters, east_asia]
   similar: [shvab-eta-svirepaya-pesnya, shen-tsirk-urodov, tintera-perezagruzka, harding-pesnya-kukushki, kafka-prevrashchenie, cho-zlaya-lisitsa, lukyanenko-nochnoy-dozor, shelli-frankenshteyn]
@@ -2530,7 +2530,7 @@
 
 - id: undertale
   title: "Андертейл"
-  other_titles: ["Undertale", "Deltarune", "Дельтарун"]
+  other_titles: ["Undertale", "Deltarune", "Дельтарун", "Андертэйл"]
   kind: game
   tags: [fantasy, other_world, friendship, guilt_conscience, magic_world, funny, moving, monsters]
   similar: [ende-beskonechnaya-istoriya, geyman-istoriya-s-kladbishchem, pratchett-tolko-ty-mozhesh-spasti, tsudzimura-odinokiy-zamok, lendi-syshchik-skelet, hirsh-dnevnik-3, lukyanenko-malchik-i-tma]
@@ -2558,14 +2558,14 @@
 
 - id: vagabond
   title: "Бродяга"
-  other_titles: ["Vagabond"]
+  other_titles: ["Vagabond", "Вагабонд"]
   kind: comic
   tags: [historical, big_questions, rivalry, vocation, real_world, thoughtful, east_asia, combat_sports]
   similar: [gesse-siddkhartkha, semyonova-volkodav, dyachenko-shram, peres-reverte-kapitan-alatriste, avreliy-naedine-s-soboy, tolstoy-ln-khadzhi-murat]
 
 - id: valorant
   title: "Валорант"
-  other_titles: ["Valorant"]
+  other_titles: ["Valorant", "Валик"]
   kind: game
   tags: [science_fiction, games, rivalry, special_gift, future_science, gripping, team_of_friends, superheroes]
   similar: [lyu-warcross, sanderson-stalnoe-serdtse, kard-igra-endera, horikosi-moya-geroyskaya-akademiya, klayn-pervomu-igroku-prigotovitsya, lor-ya-chetvyortyy]
@@ -2647,14 +2647,14 @@
 
 - id: war-thunder
   title: "War Thunder"
-  other_titles: ["Вар Тандер", "Тундра"]
+  other_titles: ["Вар Тандер", "Тундра", "Вартандер"]
   kind: game
   tags: [historical, war, games, real_world, gripping, aviation, second_world_war, inventions]
   similar: [polevoy-povest-o-nastoyashchem-cheloveke, kaverin-dva-kapitana, sanderson-ustremlyonnaya-v-nebo, vesterfeld-leviafan, pikul-malchiki-s-bantikami, novik-drakon-ego-velichestva, sent-ekzyuperi-planeta-lyudey]
 
 - id: warhammer-40000
   title: "Вархаммер 40000"
-  other_titles: ["Warhammer 40,000", "Ваха", "Space Marine 2"]
+  other_titles: ["Warhammer 40,000", "Ваха", "Space Marine 2", "Вархаммер 40к"]
   kind: game
   tags: [science_fiction, space, great_evil, temptation, future_science, dark, gripping, aliens]
   similar: [gerbert-dyuna, braun-aloe-vosstanie, sakuradzaka-gran-budushchego, kard-igra-endera, golden-artas, azimov-akademiya, lem-nepobedimyy]
@@ -2675,7 +2675,7 @@
 
 - id: wednesday
   title: "Уэнсдэй"
-  other_titles: ["Wednesday", "Уэнздей", "Венсдей", "Семейка Аддамс"]
+  other_titles: ["Wednesday", "Уэнздей", "Венсдей", "Семейка Аддамс", "Уэнсдей", "Венздей", "Венсдэй"]
   kind: show
   tags: [horror, whodunit, being_different, magic_school, uncanny_world, dark, funny, boarding_school, dark_academia, monsters]
   similar: [straud-krichashchaya-lestnitsa, novik-pervyy-urok-sholomanchi, bredli-sladost-na-korochke-piroga, riggz-dom-strannyh-detey, lendi-syshchik-skelet, maniskalko-ohota-na-dzheka-potroshitelya, dunkan-tayna-shkoly-blekvud, sniket-skvernoe-nachalo, stivens-sovsem-ne-zhenskoe-ubiystvo, geyman-istoriya-s-kladbishchem]
@@ -2738,21 +2738,21 @@
 
 - id: witcher-3
   title: "Ведьмак 3: Дикая Охота"
-  other_titles: ["The Witcher 3: Wild Hunt", "Ведьмак 3"]
+  other_titles: ["The Witcher 3: Wild Hunt", "Ведьмак 3", "Геральт"]
   kind: game
   tags: [fantasy, quest, myths, intrigue, magic_world, dark, gripping, monsters, slavic_folklore]
   similar: [pekhov-strazh, semyonova-volkodav, gromyko-vernye-vragi, dileyni-uchenik-vedmaka, arden-medved-i-solovey, aberkrombi-polkorolya, galego-monstry-akslin, shreyer-krov-pot-i-pikseli]
 
 - id: world-of-tanks
   title: "Мир танков"
-  other_titles: ["World of Tanks", "Танки", "Tanks Blitz", "WoT"]
+  other_titles: ["World of Tanks", "Танки", "Tanks Blitz", "WoT", "Ворлд оф Тэнкс", "Танки Блиц"]
   kind: game
   tags: [historical, war, games, rivalry, real_world, gripping, second_world_war, inventions]
   similar: [vasilev-v-spiskakh-ne-znachilsya, bogomolov-moment-istiny, polevoy-povest-o-nastoyashchem-cheloveke, verkin-oblachnyy-polk, pikul-malchiki-s-bantikami, vesterfeld-leviafan, kataev-syn-polka]
 
 - id: x-men
   title: "Люди Икс"
-  other_titles: ["X-Men", "Росомаха"]
+  other_titles: ["X-Men", "Росомаха", "Люди Х"]
   kind: film
   tags: [science_fiction, special_gift, prejudice, being_different, future_science, gripping, superheroes, boarding_school]
   similar: [braken-tyomnye-otrazheniya, riggz-dom-strannyh-detey, horikosi-moya-geroyskaya-akademiya, aveyard-alaya-koroleva, sanderson-stalnoe-serdtse, mafi-razrush-menya, brandis-prevrashchenie-karaga, uindem-kukolki]
