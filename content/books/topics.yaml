@@ -27,7 +27,7 @@
   best_age: 16
   length: long
   main_themes: [apocalypse]
-  tags: [hard_times, uncanny_world, future_science, set_today, gripping, scary, dark, thoughtful, ends_bittersweet, moderate, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_hunger, note_animal_death, note_frightening, note_mental_illness, note_profanity, note_alcohol, note_drugs, note_illness, note_sexual_violence, zombies, disaster, satire]
+  tags: [hard_times, uncanny_world, future_science, set_today, gripping, scary, dark, thoughtful, ends_bittersweet, moderate, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_hunger, note_animal_death, note_frightening, note_mental_illness, note_profanity, note_alcohol, note_drugs, note_illness, note_sexual_violence, note_discrimination, zombies, disaster, satire]
   confirmed_by: https://m.livelib.ru/review/2905246-mirovaya-vojna-z-maks-bruks
   annotation: >-
     Сотрудник комиссии ООН объезжает планету и записывает рассказы тех, кто пережил всемирную войну с зомби. Китайский врач вспоминает первого укушенного мальчика, американский пехотинец — бой, в котором не помогла новейшая техника, японский затворник — день, когда пропал интернет и пришлось выглянуть в окно. Из десятков голосов складывается хроника того, как люди проспали беду, ударились в панику и стали учиться отбиваться.
@@ -47,16 +47,18 @@
   best_age: 11
   length: medium
   main_themes: [great_evil]
-  tags: [adventurer, summer_holidays, magic_nearby, last_century, funny, scary, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_frightening, note_alcohol, note_illness, note_animal_death, witches, grandparents]
+  tags: [adventurer, summer_holidays, magic_nearby, last_century, funny, scary, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_frightening, note_alcohol, note_illness, note_animal_death, note_child_death, witches, grandparents]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
     Бабушка-норвежка учит осиротевшего внука распознавать настоящих ведьм: они всегда в перчатках, носят парики и не выносят запаха чистых детей. Наука пригождается на каникулах в английском приморском отеле. Спрятавшись за ширмой, чтобы дрессировать своих мышей, мальчик оказывается заперт в зале, где проходит съезд милейших дам. Дамы снимают парики, и их предводительница объявляет, как избавиться от всех детей Англии разом.
   retellings:
     family_warmth: >-
-      Бабушке совершенно всё равно, как выглядит внук: она любит его любым и в любую авантюру идёт с ним вместе.
+      Бабушка курит сигары, верит внуку с первого слова и в любую авантюру идёт с ним вместе.
   hooks:
     great_evil: >-
       Полный зал ведьм, двери заперты, а ты сидишь за ширмой и радуешься, что давно не мылся.
+    real_scare: >-
+      Ведьма выглядит как самая обычная приветливая женщина. Может, она живёт по соседству или ведёт у тебя уроки.
 
 - id: dessen-prosto-slushay
   title: "Просто слушай"
@@ -67,21 +69,21 @@
   age: [15, 17]
   best_age: 16
   length: medium
-  main_themes: [self_acceptance, loved_one_ill]
+  main_themes: [self_acceptance, first_love]
   tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, music, fashion, anger]
   confirmed_by: https://www.livelib.ru/review/924743-prosto-slushaj-sara-dessen
   annotation: >-
     В рекламе Аннабель играет девушку, у которой есть всё, а в школе обедает одна: после летней вечеринки лучшая подруга настроила всех против неё. Что там случилось на самом деле, она не говорит никому. Дома хватает тревог из-за сестры Уитни, больной анорексией, и Аннабель не решается даже признаться маме, что больше не хочет быть моделью. Единственным её собеседником становится Оуэн, который помешан на странной музыке и никогда не врёт.
   retellings:
-    self_acceptance: >-
-      Аннабель так долго отвечала, что всё нормально, что перестала слышать себя. Оуэн спрашивает ещё раз и ждёт настоящего ответа.
-    loved_one_ill: >-
-      Сестра выбирается из болезни медленно: группа поддержки, травы на подоконнике, первый приготовленный ужин. Торопить её нельзя, быть рядом — можно.
     bullying: >-
       Школа поверила сплетне, но вины Аннабель в случившемся нет, и найдутся люди, готовые её выслушать.
+    loved_one_ill: >-
+      Сестра выбирается из болезни медленно: группа поддержки, травы на подоконнике, первый приготовленный ужин. Торопить её нельзя, быть рядом — можно.
+    self_acceptance: >-
+      Аннабель так долго отвечала, что всё нормально, что перестала слышать себя. Новый друг спрашивает ещё раз и ждёт настоящего ответа.
   hooks:
     first_love: >-
-      Всё начинается с честного признания, что его любимую музыку невозможно слушать.
+      Самому грозному парню школы Аннабель честно говорит, что его любимую музыку невозможно слушать. С этого всё и начинается.
 
 - id: dzhenova-navek-elis
   title: "Навеки Элис"
@@ -93,7 +95,7 @@
   age: [16, 17]
   best_age: 17
   length: medium
-  main_themes: [illness_disability, loved_one_ill]
+  main_themes: [illness_disability]
   tags: [thinker, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, woman_lead, no_romance, niche, note_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_child_death, note_alcohol, dementia, mother, mind, medicine]
   annotation: >-
     Элис Хауленд, пятидесятилетний профессор Гарварда, забывает слово посреди лекции, а потом не может найти дорогу домой в знакомом квартале. Диагноз — ранняя болезнь Альцгеймера. Месяц за месяцем мы видим её глазами, как ускользают работа, книги и имена. Муж-учёный ищет лекарство и прячется в лаборатории, взрослые дети спорят, как быть, а младшая дочь Лидия, с которой Элис вечно ссорилась, учится разговаривать с ней по-новому.
@@ -113,7 +115,7 @@
   best_age: 14
   length: long
   main_themes: [against_the_system, self_acceptance]
-  tags: [outsider, family_home, hard_times, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_drugs, note_violence, note_abduction, note_discrimination, note_bullying, note_neglect, note_corporal_punishment, note_animal_death, note_alcohol, note_suicide, mafia, biology, global_south]
+  tags: [outsider, family_home, hard_times, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_drugs, note_violence, note_abduction, note_discrimination, note_bullying, note_neglect, note_corporal_punishment, note_animal_death, note_alcohol, note_suicide, note_persecution, note_illness, mafia, biology, global_south]
   confirmed_by: https://github.com/zygmuntz/goodbooks-10k
   annotation: >-
     Мальчик Матт растёт среди маковых полей страны Опиум и узнаёт, что он клон её хозяина, стосорокалетнего наркобарона Эль Патрона. В поместье клонов считают скотом, но старик почему-то балует Матта, нанимает ему учителей и позволяет заниматься музыкой. По-человечески к мальчику относятся только кухарка Селия, телохранитель Тэм Лин и девочка Мария. Взрослея, Матт подбирается к вопросу, на который никто не хочет отвечать: зачем его создали?
@@ -178,7 +180,7 @@
   best_age: 15
   length: medium
   main_themes: [sport]
-  tags: [big_passion, new_school_moving, real_world, last_century, inspiring, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_alcohol, note_death, hockey, team_of_friends, soviet_life]
+  tags: [big_passion, new_school_moving, real_world, last_century, inspiring, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_alcohol, note_death, note_child_death, hockey, team_of_friends, soviet_life]
   confirmed_by: https://mybook.ru./author/kit-gejv/russkaya-pyaterka
   annotation: >-
     Хоккейный «Детройт» десятилетиями не выигрывал Кубок Стэнли и решился на дерзость — добыть игроков из-за железного занавеса. Журналист Кит Гейв знал русский и сам передал в Хельсинки тайные письма Сергею Фёдорову и Владимиру Константинову. Он рассказывает о побегах, взятках и липовом диагнозе, о том, как к этим двоим присоединились Козлов, Фетисов и Ларионов и как их игра в пас изменила НХЛ.
@@ -224,12 +226,12 @@
   tags: [quiet_observer, outsider, school_life, new_school_moving, uncanny_world, set_today, twist, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_violence, note_death, note_bullying, note_sexual_content, note_alcohol, vampires, boarding_school, dark_academia, shyness]
   confirmed_by: https://beta.livelib.ru/review/72700-vechnaya-noch-klaudiya-grej
   annotation: >-
-    Родители застенчивой Бьянки устраиваются преподавать в готическую академию «Вечная ночь», где все ученики слишком красивы и уверены в себе. В первое же утро она пытается сбежать и встречает в лесу Лукаса, такого же чужака. Он дерзит местной элите, что-то вынюхивает и просит Бьянку быть осторожнее. Их тянет друг к другу, но в школе, полной вампиров, каждый что-нибудь скрывает, и эти двое не исключение.
+    Родители застенчивой Бьянки устраиваются преподавать в готическую академию «Вечная ночь», где все ученики слишком красивы и уверены в себе. В первое же утро она пытается сбежать и встречает в лесу Лукаса, такого же чужака. Он дерзит местной элите, не признаёт здешних порядков и просит Бьянку быть осторожнее. Их тянет друг к другу, но у академии есть старая тайна, и чем ближе они сходятся, тем опаснее это для обоих.
   hooks:
-    magic_love: >-
-      Горгулья за окном, осенний бал и поцелуй, после которого всё прочитанное придётся переосмыслить.
     new_kid: >-
       Одноклассники Бьянки держатся так, будто знакомы целую вечность. Попробуй тут стать своей.
+    magic_love: >-
+      Горгулья за окном спальни, осенний бал и парень, который то бросается защищать Бьянку, то обходит её стороной.
 
 - id: grin-zelyonaya-lampa
   title: "Зелёная лампа"
@@ -246,10 +248,10 @@
   annotation: >-
     Скучающий лондонский богач Стильтон подбирает на улице голодного рабочего Джона Ива и предлагает ему странную службу. За десять фунтов в месяц тот должен каждый вечер зажигать в окне лампу под зелёным абажуром, сидеть дома и ждать неизвестно чего. Стильтон хвастается приятелю, что купил живую игрушку, которая сопьётся от скуки или сойдёт с ума. Через восемь лет они встречаются снова. Весь рассказ умещается на пяти страницах.
   hooks:
-    vocation: >-
-      Каждый вечер пять часов взаперти, рядом с лампой, год за годом. На что бы их потратить?
     temptation: >-
       Миллионеру наскучило всё, что продаётся, и он решает завести игрушку из живого человека.
+    vocation: >-
+      Каждый вечер с пяти до полуночи взаперти, рядом с лампой, и ни с кем нельзя говорить. На что потратить эти часы?
 
 - id: irving-legenda-o-sonnoy-loshchine
   title: "Легенда о Сонной Лощине"
@@ -268,9 +270,9 @@
     Долговязый учитель Икабод Крейн больше всего любит поесть и послушать о привидениях, а в Сонной Лощине хватает и пирогов, и страшных историй. Главная из них — о всаднике, который по ночам ищет свою оторванную ядром голову. Икабод задумал жениться на дочке богатого фермера Катрине и перешёл дорогу первому местному сорвиголове Брому. После осенней вечеринки учителю предстоит ехать домой одному, в полночь, через тот самый лес.
   hooks:
     myths: >-
-      Ночной попутчик молча едет рядом. На пригорке становится видно, что голову он везёт перед собой, на седле.
+      Здесь каждый знает, что всадник без головы не может переехать мост у церкви. Только до моста ещё надо доскакать.
     rivalry: >-
-      У одного жениха кулаки и лучший конь в округе, у другого — псалмы и аппетит. Катрина не торопится выбирать.
+      У одного жениха кулаки и лучший конь в округе, у другого — псалмы и аппетит. Богатая невеста не торопится выбирать.
 
 - id: kassil-vratar-respubliki
   title: "Вратарь Республики"
@@ -285,15 +287,15 @@
   tags: [adventurer, big_passion, among_friends, real_world, last_century, inspiring, ends_well, moderate, man_lead, some_romance, dated, note_death, note_loved_one_death, note_war, note_alcohol, note_suicide, football, soviet_life, fame, friends_drifting]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
-    Волжский грузчик Антон Кандидов так ловит арбузы на пристани, что его зовут в Москву, в футбольные ворота заводской команды. Там он снова оказывается рядом с другом детства Женей Карасиком, щуплым журналистом. Антон не пропускает ни одного мяча, о нём пишут газеты, и слава быстро кружит ему голову. Поссорившись с товарищами, он уходит в именитый клуб, и однажды ему придётся выйти на поле против своих.
+    Волжский грузчик Антон Кандидов так ловит арбузы на пристани, что его зовут в Москву, в футбольные ворота заводской команды. Там он снова оказывается рядом с другом детства Женей Карасиком, щуплым журналистом. Антон не пропускает ни одного мяча, его берут в сборную, о нём пишут газеты, за ним бегают мальчишки. Он с детства мечтал прославиться, но выдержать славу и не растерять друзей оказывается труднее, чем взять пенальти.
   retellings:
-    friendship: >-
-      Поклонников у Кандидова целый стадион, но правду ему говорят только те, от кого он ушёл.
     temptation: >-
       Когда все твердят, что тебе невозможно забить, легко забыть, что в команде ещё десять человек.
+    friendship: >-
+      Поклонников у Кандидова целый стадион, но правду в глаза ему говорят только старые друзья.
   hooks:
     sport: >-
-      Лучшего вратаря страны нашли на погрузке арбузов: он не уронил ни одного.
+      Лучшего вратаря страны нашли на волжской пристани, где он ловил арбузы на погрузке.
 
 - id: king-begushchiy-chelovek
   title: "Бегущий человек"
@@ -327,17 +329,17 @@
   best_age: 14
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, school_life, investigation, real_world, last_century, gripping, twist, ends_well, moderate, girl_lead, woman_lead, no_romance, sure_hit, classic, note_death, note_abduction, boarding_school, closed_circle, spies, young_detectives, treasure]
+  tags: [thinker, school_life, investigation, real_world, last_century, gripping, twist, ends_well, moderate, girl_lead, woman_lead, no_romance, sure_hit, classic, note_death, note_abduction, note_alcohol, boarding_school, closed_circle, spies, young_detectives, treasure]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
-    В Мидоубанке, лучшей английской школе для девочек, ночью застрелена учительница физкультуры. Незадолго до этого в далёком Рамате случился переворот и пропали драгоценности принца. Полиция не понимает, что всем так понадобилось в новом спортивном павильоне, родители разбирают дочерей по домам, а молодой садовник подозрительно много замечает. Школьница Джулия Апджон первой складывает факты и отправляется за Эркюлем Пуаро.
+    В Мидоубанке, лучшей английской школе для девочек, ночью застрелена учительница физкультуры. Незадолго до этого в далёком Рамате случился переворот и пропали драгоценности принца. Полиция не понимает, что всем так понадобилось в новом спортивном павильоне, родители волнуются, а молодой садовник подозрительно много замечает. Эркюль Пуаро появится не скоро, и пока сопоставлять странности приходится школьнице Джулии Апджон.
   hooks:
-    whodunit: >-
-      Убийца каждое утро завтракает вместе со всей школой, и у него безупречные рекомендации.
-    unsolved_mystery: >-
-      Две подруги поменялись теннисными ракетками. Почему это так волнует совершенно посторонних взрослых?
     intrigue: >-
       Восточный переворот, британская разведка и горсть драгоценных камней — и все следы ведут в пансион для девочек.
+    whodunit: >-
+      Уроки, теннис, письма домой — и растущее чувство, что в эту мирную голубятню пробралась кошка.
+    unsolved_mystery: >-
+      В спортивном павильоне нет ничего, кроме шкафчиков и инвентаря. Кто же ходит туда по ночам с фонариком?
 
 - id: kristi-smert-prikhodit-v-kontse
   title: "Смерть приходит в конце"
@@ -352,7 +354,7 @@
   tags: [quiet_observer, family_home, investigation, past_era, real_world, long_ago, gripping, twist, dark, ends_well, moderate, woman_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, egypt, closed_circle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
-    Древний Египет, четыре тысячи лет назад. Молодая вдова Ренисенб возвращается в дом отца, жреца Имхотепа, а тот привозит с севера красавицу-наложницу Нофрет. Чужачка ловко ссорит хозяина с сыновьями и невестками, и вскоре её находят мёртвой под скалой. Потом один за другим начинают гибнуть домочадцы. Все твердят о мести покойной, но Ренисенб, её бабушка и писец Хори подозревают, что убивает кто-то живой и близкий.
+    Древний Египет, четыре тысячи лет назад. Молодая вдова Ренисенб возвращается в дом отца, жреца Имхотепа, а тот привозит с севера красавицу-наложницу Нофрет. Чужачка ловко ссорит хозяина с сыновьями и невестками, и вскоре её находят мёртвой под скалой. Потом один за другим начинают гибнуть домочадцы. Все твердят о мести покойной, но Ренисенб всё труднее отогнать мысль, что убивает кто-то живой и близкий.
   hooks:
     whodunit: >-
       До изобретения полиции несколько тысяч лет, а список подозреваемых сокращает сам убийца.
@@ -369,7 +371,7 @@
   best_age: 14
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, last_century, gripping, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_illness, note_loved_one_death, serial_killer]
+  tags: [thinker, investigation, real_world, last_century, gripping, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_illness, note_loved_one_death, note_suicide, note_alcohol, serial_killer]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Эркюль Пуаро получает издевательское письмо: неизвестный заранее называет день и город, где совершит убийство. Первая жертва и её город — на первую букву алфавита, следующая — на вторую. Возле каждого тела лежит железнодорожный справочник, а между погибшими нет ничего общего. Газеты кричат о маньяке, Англия ждёт очередной буквы, и только Пуаро вместе с верным Гастингсом упрямо ищет в этом безумии смысл.
@@ -389,7 +391,7 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [adventurer, journey, past_era, magic_world, long_ago, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, short_stories, school_curriculum, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_war, note_abduction, note_animal_death, greek_myths, monsters, afterlife]
+  tags: [adventurer, journey, past_era, magic_world, long_ago, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, short_stories, school_curriculum, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_war, note_abduction, note_animal_death, note_sexual_violence, greek_myths, monsters, afterlife]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Зевс свергает отца, Прометей крадёт для людей огонь, Персей идёт за головой Медузы, а Орфей спускается за женой в царство мёртвых. Историк Николай Кун собрал греческие предания по античным поэмам и трагедиям и пересказал по порядку: от рождения мира из Хаоса до подвигов Геракла, плавания аргонавтов, Троянской войны и странствий Одиссея. Большинство историй занимает несколько страниц, и начинать можно с любой.
@@ -415,7 +417,7 @@
     Под Рождество братья Мерцаловы разглядывают киевскую витрину с лакомствами и возвращаются в сырой подвал, где нечего есть и мечется в жару сестрёнка. Их отец после болезни потерял место и весь день напрасно просил помощи. Совсем отчаявшись, он забредает в заснеженный сад. На скамейку рядом подсаживается незнакомый старик со свёртками подарков и заводит разговор. Автор уверял, что ничего в этом коротком рассказе не выдумал.
   retellings:
     poverty: >-
-      Мерцалову отказали все, к кому он стучался, а выслушал случайный прохожий, на которого он от отчаяния накричал.
+      Отцу мальчиков отказали все, к кому он стучался, а выслушал случайный прохожий, на которого он от отчаяния накричал.
 
 - id: lavkraft-khrebty-bezumiya
   title: "Хребты безумия"
@@ -427,7 +429,7 @@
   best_age: 16
   length: short
   main_themes: [real_scare]
-  tags: [thinker, journey, investigation, uncanny_world, last_century, scary, dark, ends_bittersweet, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_violence, note_frightening, note_mental_illness, polar, aliens, monsters, mountains]
+  tags: [thinker, journey, investigation, uncanny_world, last_century, scary, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_animal_death, note_violence, note_frightening, note_mental_illness, polar, aliens, monsters, mountains]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Геолог Уильям Дайер решается рассказать, что нашла его экспедиция в Антарктиде, лишь бы туда не отправилась следующая. Передовой отряд сообщил по радио о горах выше Гималаев и о невиданных существах, пролежавших в пещере миллионы лет, а потом замолчал. Добравшись до разорённого лагеря, Дайер и молодой Данфорт перелетают через хребет и видят внизу исполинский город, построенный задолго до появления людей.
@@ -450,7 +452,7 @@
   best_age: 16
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, investigation, journey, uncanny_world, last_century, scary, dark, twist, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_frightening, note_alcohol, note_mental_illness, note_discrimination, monsters, small_town, sea]
+  tags: [quiet_observer, investigation, journey, uncanny_world, last_century, scary, dark, twist, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_frightening, note_alcohol, note_mental_illness, note_discrimination, monsters, small_town, sea]
   confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
   annotation: >-
     Студент, путешествующий по Новой Англии, ради экономии садится в автобус через Иннсмут — портовый городок, который соседи объезжают стороной. Там пахнет рыбой, окна заколочены, а у жителей выпуклые немигающие глаза. Старый пьяница рассказывает приезжему о сделке, которую капитан Марш заключил когда-то у рифа Дьявола. Вечером выясняется, что автобус сломался и ночевать придётся в единственной гостинице.
@@ -470,7 +472,7 @@
   best_age: 15
   length: short
   main_themes: [real_scare]
-  tags: [thinker, investigation, uncanny_world, last_century, scary, dark, ends_bittersweet, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_frightening, note_mental_illness, note_discrimination, note_suicide_mention, monsters, sea, aliens]
+  tags: [thinker, investigation, uncanny_world, last_century, scary, dark, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_frightening, note_mental_illness, note_discrimination, note_suicide_mention, monsters, sea, aliens]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Разбирая бумаги внезапно умершего родственника-профессора, рассказчик находит глиняный барельеф: крылатое чудовище с головой осьминога. Скульптор вылепил его после кошмара, и в те же ночи похожие сны видели другие художники и поэты. Такого же идола полиция когда-то отняла у сектантов в болотах Луизианы. Недостающая часть головоломки — записки норвежского моряка, который высадился на неизвестный остров в Тихом океане.
@@ -495,10 +497,10 @@
   annotation: >-
     В День святого Валентина 1900 года воспитанницы австралийского пансиона миссис Эпплъярд едут на пикник. Три старшие девушки и учительница математики поднимаются на Висячую скалу и исчезают. Единственная свидетельница прибегает в истерике и ничего не может объяснить. Полиция прочёсывает склоны, молодой англичанин Майкл начинает собственные поиски, а в образцовой школе расползаются слухи, страх и давно копившаяся жестокость.
   hooks:
-    unsolved_mystery: >-
-      Часы у всех встали ровно в полдень, девушки в белых платьях ушли вверх по камням, и никто не услышал ни звука.
     teachers: >-
       Чем сильнее шатается репутация пансиона, тем беспощаднее директриса к самой беззащитной ученице.
+    unsolved_mystery: >-
+      Часы остановились ровно в полдень, а девушки в светлых платьях ушли вверх по камням и не обернулись на крик.
 
 - id: london-lyubov-k-zhizni
   title: "Любовь к жизни"
@@ -532,7 +534,7 @@
   best_age: 16
   length: medium
   main_themes: [apocalypse, whodunit]
-  tags: [rebel, investigation, hard_times, future_science, uncanny_world, set_in_future, gripping, thoughtful, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, zombies, disaster, father]
+  tags: [rebel, investigation, hard_times, future_science, uncanny_world, set_in_future, gripping, thoughtful, moderate, man_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, note_suicide, zombies, disaster, father]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Через десять лет после того, как мёртвые начали вставать, Москва живёт за стеной, а дознаватель Денис Симонов выезжает на вызовы с мачете. Некоторые восставшие со временем обретают разум и становятся квази — сильными, спокойными, почти бессмертными. Денис, потерявший в дни катастрофы семью, ненавидит и тех и других. В напарники ему дают пожилого квази Михаила, и убийство учёного-вирусолога выводит их на заговор, опасный для обеих сторон.
@@ -555,7 +557,7 @@
   best_age: 17
   length: medium
   main_themes: [myths, siblings]
-  tags: [protector, outsider, family_home, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_domestic_abuse, note_violence, note_suicide, note_self_harm, note_hunger, note_illness, note_alcohol, greek_myths, retold_tale, faith, royal_court, warrior_girl, philosophy]
+  tags: [protector, outsider, family_home, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_domestic_abuse, note_violence, note_suicide, note_self_harm, note_hunger, note_illness, note_alcohol, note_persecution, greek_myths, retold_tale, faith, royal_court, warrior_girl, philosophy]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
     Оруаль, некрасивая дочь царя Глома, больше всего на свете любит младшую сестру Психею, а ту приносят в жертву богу Горы. Поднявшись похоронить останки, Оруаль находит сестру живой и счастливой: Психея уверяет, что живёт во дворце с мужем, чьего лица не видела. Но никакого дворца Оруаль не видит. Миф об Амуре и Психее рассказан здесь как жалоба на богов, которую много лет спустя пишет старая царица.
@@ -563,7 +565,7 @@
     siblings: >-
       Оруаль готова умереть за сестру. Гораздо труднее ей вынести, что та счастлива без неё.
     appearance: >-
-      Отец звал Оруаль уродиной, и она закрыла лицо покрывалом, а страна запомнила её мудрость и храбрость.
+      Отец звал Оруаль уродиной, и она спрятала лицо под покрывалом. Ни ума, ни храбрости его слова у неё не отняли.
   hooks:
     myths: >-
       Историю Амура и Психеи рассказывает та самая сестра, которая уговорила зажечь светильник. У неё своя версия.
@@ -581,6 +583,7 @@
   length: medium
   main_themes: [apocalypse, magic_love]
   tags: [outsider, dreamer, hard_times, uncanny_world, set_in_future, gripping, funny, thoughtful, ends_well, moderate, creature_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_suicide_mention, note_self_harm, note_sexual_violence, zombies, retold_tale, disaster]
+  confirmed_by: https://beta.livelib.ru/review/182811-teplo-nashih-tel-ajzek-marion
   annotation: >-
     Зомби по имени Р живёт в заброшенном аэропорту, слушает пластинки Синатры и выговаривает от силы несколько слогов подряд, хотя думает много и складно. На охоте он съедает мозг юноши, получает его воспоминания и неожиданно для себя спасает его подругу Джули. Р прячет её в своём самолёте, и с ним начинает происходить что-то, чего с мёртвыми не бывает. Это не нравится ни скелетам, которые правят зомби, ни людям, запершимся на стадионе.
   hooks:
@@ -657,7 +660,7 @@
     being_different: >-
       Свет и тени на полу складываются в клетки, случайные встречи — в чьи-то ходы. Так выглядит мир из головы шахматного гения.
     sport: >-
-      Партия с Турати написана как музыка, и следить за ней можно, даже не умея играть.
+      Главная партия Лужина написана как музыка, и следить за ней можно, даже не умея играть.
 
 - id: niks-sabriel
   title: "Сабриэль"
@@ -714,7 +717,7 @@
   tags: [quiet_observer, family_home, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_loved_one_death, note_illness, note_mental_illness, note_frightening, twins, balls_manors]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
-    Рассказчик приезжает по отчаянному письму к другу детства Родерику Ашеру, в родовой дом над чёрным озером. Хозяин не выносит света и звуков и уверен, что сами камни здания способны чувствовать. Его сестра-близнец угасает от болезни, которой не понимают врачи. Когда она умирает, друзья относят гроб в подземелье, и с этого дня Родерик всё время к чему-то прислушивается. Через неделю начинается буря.
+    Рассказчик приезжает по отчаянному письму к другу детства Родерику Ашеру, в родовой дом над чёрным озером. Хозяин не выносит света и звуков, много лет не покидает дома и уверен, что сами камни здания способны чувствовать. Его сестра угасает от болезни, которой не понимают врачи. Гость пытается отвлечь друга книгами и живописью, но понемногу замечает, что чужой страх передаётся и ему самому.
   hooks:
     real_scare: >-
       Гость читает вслух рыцарский роман, и каждый треск и скрежет из книги повторяется где-то в глубине дома.
@@ -770,15 +773,13 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [rebel, past_era, real_world, long_ago, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_alcohol, note_discrimination, egypt, royal_court, faith, rich_and_poor]
+  tags: [rebel, past_era, real_world, long_ago, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_alcohol, note_discrimination, note_persecution, egypt, royal_court, faith, rich_and_poor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Молодой наследник египетского престола Рамсес мечтает о победах и реформах, но обнаруживает, что казна пуста, крестьяне разорены, а страной на деле правят жрецы. Их несметные сокровища спрятаны в Лабиринте, их люди есть в каждом дворце, а их знания кажутся народу чудом. Горячий и доверчивый Рамсес занимает у финикийцев, собирает верные полки и вступает в борьбу с верховным жрецом Херихором, который никогда не спешит.
   hooks:
     intrigue: >-
-      У фараона армия и любовь народа. У жрецов — терпение, шпионы и очень хорошие астрономы.
-    temptation: >-
-      Его называют живым богом, а он не может добыть денег на собственные полки. У кого же тогда власть?
+      У Рамсеса армия и любовь народа. У жрецов — золото, шпионы и тысячелетний запас терпения.
 
 - id: pulman-chasovoy-mekhanizm
   title: "Часовой механизм, или Всё заведено"
@@ -823,9 +824,11 @@
 
 - id: santyago-zagadka-spyashchikh-arbitrov
   title: "Загадка спящих арбитров"
+  other_titles: ["Детективы-футболисты. Загадка спящих арбитров"]
   author: Роберто Сантьяго
   year: 2013
   original_language: es
+  series: "Детективы-футболисты"
   genre: detective
   age: [11, 12]
   best_age: 11
@@ -833,7 +836,7 @@
   main_themes: [sport, whodunit]
   tags: [joker, big_passion, among_friends, investigation, real_world, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, failure, football, young_detectives, team_of_friends]
   annotation: >-
-    Одиннадцатилетний Пакете прославился тем, что не забил несколько пенальти подряд, а его школьную команду «Сото Альто» распустят, если она вылетит из лиги. Остаётся три матча. И вот посреди первого судья падает на траву и засыпает, а в следующей игре всё повторяется. Ребята не верят в совпадения, заключают тайный союз и начинают следить за подозреваемыми. Главы короткие, а часть истории нарисована как комикс.
+    Одиннадцатилетний футболист по прозвищу Пакет не забил несколько пенальти подряд, а его школьную команду «Сото Альто» распустят, если она вылетит из лиги. Остаётся три матча. И вот посреди первого судья падает на траву и засыпает, а в следующей игре всё повторяется. Ребята не верят в совпадения, заключают тайный союз и начинают следить за подозреваемыми. Главы короткие, а часть истории нарисована как комикс.
   hooks:
     sport: >-
       Три матча, чтобы спасти команду, и только бы не пришлось опять бить пенальти.
@@ -850,7 +853,7 @@
   best_age: 14
   length: short
   main_themes: [deadly_game]
-  tags: [adventurer, on_their_own, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, man_lead, no_romance, niche, short_stories, note_death, note_suicide_mention, satire, fame]
+  tags: [adventurer, on_their_own, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, man_lead, no_romance, niche, short_stories, note_death, note_suicide_mention, note_violence, satire, fame]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Джим Рэдер, обычный симпатичный парень, подписался на самое дорогое телешоу страны: неделю за ним охотится банда, которой официально разрешено его убить. Камеры следуют по пятам, ведущий сочувственно комментирует каждый шаг, а зрители звонят в студию с подсказками. Правда, подсказывают они не только Джиму. До конца передачи остаются считаные часы, и прятаться почти негде. Рассказ читается за один присест.
@@ -956,7 +959,7 @@
   best_age: 11
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, investigation, uncanny_world, last_century, scary, gripping, twist, easy, girl_lead, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, father, biology, monsters]
+  tags: [quiet_observer, family_home, investigation, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, father, biology, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Отец Маргарет и Кейси, учёный-ботаник, потерял работу и целыми днями пропадает в подвале, куда детям строго запрещено спускаться. Мама уехала к больной сестре, а папа делается всё страннее: не снимает бейсболку, тайком ест удобрение и почти не разговаривает. Однажды брат с сестрой всё-таки открывают дверь. Внизу жарко, как в джунглях, горят яркие лампы, и слышно, как растения дышат.
@@ -977,7 +980,7 @@
   best_age: 11
   length: short
   main_themes: [real_scare]
-  tags: [adventurer, among_friends, uncanny_world, last_century, scary, gripping, easy, boy_lead, no_romance, sure_hit, note_frightening, note_death, note_bullying, note_illness, team_of_friends, small_town]
+  tags: [adventurer, among_friends, uncanny_world, last_century, scary, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_death, note_bullying, note_illness, team_of_friends, small_town]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Грег и трое его друзей от скуки забираются в заброшенный дом и находят в тайнике фотоаппарат, который сразу выдаёт снимки. Только снимки неправильные: приятель спокойно стоял у перил, а на карточке падает, новая папина машина выходит разбитой. Вскоре всё это случается на самом деле. Друзья смеются над страхами Грега, и Шери требует снять её на дне рождения. На фотографии её нет совсем.
@@ -999,6 +1002,7 @@
   length: medium
   main_themes: [magic_love]
   tags: [dreamer, protector, among_friends, animals_nature, magic_nearby, set_today, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_neglect, note_sexual_content, note_illness, note_animal_death, note_suicide_mention, werewolves, small_town, wild_animals]
+  confirmed_by: https://beta.livelib.ru/review/1203450-drozh-meggi-stivoter
   annotation: >-
     В детстве Грейс утащили с качелей волки, и один из них, желтоглазый, её спас. С тех пор каждую зиму она высматривает его на опушке за домом. Когда после нападения на школьника жители Мерси-Фоллз устраивают облаву, Грейс находит у своей двери раненого юношу с теми же глазами. Сэм бывает человеком только в тепле, и этот год для него, похоже, последний: с морозами он станет волком навсегда. А на дворе уже осень.
   retellings:
@@ -1010,7 +1014,6 @@
 
 - id: stritfild-baletnye-tufelki
   title: "Балетные туфельки"
-  other_titles: ["Балетные туфельки для Анны"]
   author: Ноэль Стритфилд
   year: 1972
   original_language: en
@@ -1019,7 +1022,7 @@
   best_age: 11
   length: medium
   main_themes: [art_music, siblings]
-  tags: [protector, dreamer, new_school_moving, big_passion, family_home, real_world, last_century, warm, inspiring, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_loved_one_death, note_death, parent_loss, foster_family, dance]
+  tags: [protector, dreamer, new_school_moving, big_passion, family_home, real_world, last_century, warm, inspiring, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, parent_loss, foster_family, dance]
   confirmed_by: https://beta.livelib.ru/review/5352373-baletnye-tufelki-noel-stritfild
   annotation: >-
     Землетрясение в Турции отнимает у Франческо, Гасси и маленькой Анны всю семью, и детей отправляют в Англию, к дяде, который терпеть не может беспорядка и танцев. А дедушка успел понять, что Анна рождена для балета и ей нельзя прерывать занятия. Братья решают сами добыть сестре туфельки, учителя и деньги на уроки. Они продают свои вещи, берутся за любой заработок, и Гасси ради этого связывается с уличной шайкой.
@@ -1042,11 +1045,12 @@
   length: short
   main_themes: [rivalry, injustice_repression]
   tags: [thinker, big_passion, hard_times, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_persecution, note_abduction, note_mental_illness, note_death, chess, mind]
+  confirmed_by: https://beta.livelib.ru/review/1804450-shahmatnaya-novella-stefan-tsvejg-stefan-zweig-hg-von-redaktion-mller
   annotation: >-
     На пароходе из Нью-Йорка в Буэнос-Айрес чемпион мира Мирко Чентович за деньги громит любителей, пока в партию не вмешивается бледный незнакомец. Доктор Б. видит игру на много ходов вперёд, хотя уверяет, что больше двадцати лет не садился за доску. Рассказчику он открывает, откуда взялось это умение: были арест, гестапо, месяцы в запертой комнате и одна украденная книга. Теперь пассажиры уговаривают его сыграть с чемпионом один на один.
   retellings:
     injustice_repression: >-
-      Доктора Б. пытают пустотой: ни часов, ни бумаги, ни собеседника. Он держится за шестьдесят четыре воображаемые клетки.
+      Узника гестапо пытают пустотой: ни часов, ни бумаги, ни собеседника. Он держится за шестьдесят четыре воображаемые клетки.
   hooks:
     rivalry: >-
       Чемпион мира против человека, который со школы не трогал фигур. И нервничать есть причины у обоих.
@@ -1085,7 +1089,7 @@
   best_age: 13
   length: short
   main_themes: [time_travel]
-  tags: [thinker, adventurer, journey, future_science, set_in_future, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_violence, note_frightening, note_alcohol, inventions, rich_and_poor, monsters]
+  tags: [thinker, adventurer, journey, future_science, set_in_future, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_violence, note_frightening, note_alcohol, note_loved_one_death, inventions, rich_and_poor, monsters]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лондонский изобретатель опаздывает на собственный обед, является к гостям оборванным и заявляет, что побывал в 802 701 году. Земля там похожа на сад, в котором живут хрупкие беззаботные элои: они едят фрукты, играют и почему-то панически боятся темноты. Пока Путешественник осматривался, его машину кто-то утащил. Чтобы вернуть её, пришлось выяснить, куда ведут глубокие колодцы, из которых доносится гул механизмов.
@@ -1105,7 +1109,7 @@
   best_age: 16
   length: medium
   main_themes: [sport, rivalry]
-  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, failure, chess, combat_sports, gifted, mind]
+  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, note_illness, failure, chess, combat_sports, gifted, mind]
   annotation: >-
     Джош Вайцкин в шесть лет сел за доску с уличными шахматистами Нью-Йорка и вскоре стал чемпионом страны среди детей. Потом о нём сняли фильм, и слава едва не отняла у него любовь к игре. Он начал с нуля в тайцзицюань и дошёл до мирового первенства на Тайване. На собственных партиях, схватках и травмах автор разбирает, как приходить в себя после ошибки, сосредоточиваться в шуме и оттачивать простое движение до мастерства.
   retellings:
