@@ -33,7 +33,7 @@
   best_age: 15
   length: medium
   main_themes: [intrigue]
-  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, norse_myths, royal_court, visible_difference, sea, antihero, epic_fantasy, dark_fantasy, revenge]
+  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, visible_difference, norse_myths, royal_court, sea, antihero, epic_fantasy, dark_fantasy, revenge]
   first_choice_for: [intrigue, royal_court, revenge]
   similar: [sanderson-pepel-i-stal, kastell-tvorets-zaklinaniy, tahir-ugolyok-v-peple, semyonova-volkodav, pekhov-kradushchiysya-v-teni, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -58,7 +58,7 @@
   best_age: 17
   length: medium
   main_themes: [family_warmth]
-  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, note_mental_illness, grandparents, ethnic_roots, mother, refugees, sibling_loss, grandparent_loss, family_saga]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, note_mental_illness, sibling_loss, grandparent_loss, grandparents, ethnic_roots, mother, refugees, family_saga]
   first_choice_for: [ethnic_roots, family_warmth, family_saga]
   similar: [abgaryan-s-neba-upali-tri-yabloka, dumbadze-ya-babushka-iliko-i-illarion, chudakov-lozhitsya-mgla, saroyan-chelovecheskaya-komediya, smit-derevo-rastyot-v-brukline, martirosova-krasnye-zheltye-sinie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -260,7 +260,7 @@
   best_age: 13
   length: short
   main_themes: [family_warmth, loneliness]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, some_romance, dated, play, note_loved_one_death, note_neglect, grandparents, soviet_life, music, public_shame, raised_by_grandparents]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, some_romance, dated, play, note_loved_one_death, note_neglect, public_shame, grandparents, soviet_life, music, raised_by_grandparents]
   first_choice_for: [raised_by_grandparents]
   similar: [rannamaa-kadri, fraerman-dikaya-sobaka-dingo, aleksin-a-tem-vremenem-gde-to, vampilov-starshiy-syn, sabitova-gde-net-zimy]
   public_domain: true
@@ -329,6 +329,7 @@
 
 - id: akasaka-gospozha-kaguya
   title: "Госпожа Кагуя: В любви как на войне"
+  other_titles: ["Kaguya-sama: Love Is War"]
   author: Ака Акасака
   year: 2015
   original_language: ja
@@ -409,7 +410,7 @@
   best_age: 13
   length: medium
   main_themes: [sport, siblings]
-  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, ball_games, twins, father, parent_loss, anger, parent_illness, brothers, friend_reconciliation]
+  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, parent_loss, parent_illness, ball_games, twins, father, anger, brothers, friend_reconciliation]
   first_choice_for: [siblings, twins, brothers, sport, ball_games, verse]
   similar: [svingen-ballada-o-slomannom-nose, yang-novichki-hokkeisty, vardenburg-pravilo-69, korman-restart, shmidt-karter-dzhons, belov-dvizhenie-vverkh]
   annotation: >-
@@ -437,7 +438,7 @@
   best_age: 13
   length: short
   main_themes: [family_secret, guilt_conscience]
-  tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, father, soviet_life, foster_family]
+  tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, foster_family, father, soviet_life]
   first_choice_for: [family_secret]
   similar: [frolov-chto-k-chemu, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, krapivin-zhuravlenok-i-molnii, dotsuk-nevidimyy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -482,7 +483,7 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, dreamer, family_home, school_life, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, diary_form, note_none, music, in_shadow, lies, soviet_life, brothers]
+  tags: [joker, dreamer, family_home, school_life, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, diary_form, note_none, in_shadow, music, lies, soviet_life, brothers]
   similar: [zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-ochen-strashnaya-istoriya, pivovarova-troyka-s-minusom, kryukova-potapov-k-doske, dashevskaya-skripka-neizvestnogo-mastera, lederman-vsego-odinnadtsat]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -531,7 +532,7 @@
   best_age: 14
   length: short
   main_themes: [parents_conflict]
-  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, grandparents, mother, mobility]
+  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, mobility, grandparents, mother]
   first_choice_for: [grandparents]
   similar: [aleksin-bezumnaya-evdokiya, rubina-dvoynaya-familiya, shcherbakova-vam-i-ne-snilos, frolov-chto-k-chemu, zheleznikov-chuchelo, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -577,7 +578,7 @@
   best_age: 12
   length: medium
   main_themes: [being_different]
-  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, books_writing, parent_loss, mother, wild_animals, school_refusal, home_schooling, unfair_teacher, young_writer, birds]
+  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, parent_loss, school_refusal, books_writing, mother, wild_animals, home_schooling, unfair_teacher, young_writer, birds]
   first_choice_for: [being_different, home_schooling, young_writer]
   similar: [spinelli-stargerl, maknikoll-slovno-iskra, dashevskaya-ya-ne-tormoz, sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, kuroyanagi-totto-tyan]
   confirmed_by: https://papmambook.ru/articles/2045
@@ -626,7 +627,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, everyday_magic]
-  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, new_baby, magical_realism, wild_animals, home_schooling, sibling_illness, moving_house, boy_girl_friendship, angels_demons]
+  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, sibling_illness, new_baby, magical_realism, wild_animals, home_schooling, moving_house, boy_girl_friendship, angels_demons]
   first_choice_for: [loved_one_ill, new_baby, sibling_illness, magical_realism]
   similar: [almond-menya-zovut-mina, ness-golos-monstra, paterson-most-v-terabitiyu, hargreyv-dzhuliya-i-akula, dikamillo-paryashchiy-tigr, robinson-marni]
   confirmed_by: https://beta.livelib.ru/review/3313711-skellig-devid-amond
@@ -679,7 +680,7 @@
   best_age: 11
   length: medium
   main_themes: [sport, parents_conflict]
-  tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, football, mother, father, parent_expectations, between_parents]
+  tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, parent_expectations, between_parents, football, mother, father]
   first_choice_for: [parent_expectations, sport, football]
   similar: [yang-novichki-hokkeisty, aleksander-krossover, ivanova-koroleva-gimnastiki, vardenburg-pravilo-69, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -703,7 +704,7 @@
   best_age: 16
   length: medium
   main_themes: [low_mood, bullying]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, drawing, public_shame, speech, friends_drifting, class_boycott, school_refusal, trauma_recovery, suppressed_feelings]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, public_shame, speech, class_boycott, school_refusal, trauma_recovery, suppressed_feelings, drawing, friends_drifting]
   first_choice_for: [trauma_recovery]
   similar: [born-vse-mesta-gde-ya-plakala, braun-spisok-nenavisti, stoun-esli-by-my-znali, zappia-eliza-i-ee-monstry, dessen-zamok-i-klyuch, dotsuk-golos]
   confirmed_by: library-lists
@@ -729,7 +730,7 @@
   best_age: 12
   length: medium
   main_themes: [myths, vocation]
-  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, slavic_folklore, afterlife, grandparents, grandparent_loss, parent_expectations, retold_tale, raised_by_grandparents, witches, death_character]
+  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, grandparent_loss, parent_expectations, slavic_folklore, afterlife, grandparents, retold_tale, raised_by_grandparents, witches, death_character]
   first_choice_for: [parent_expectations, grandparent_loss, myths, afterlife, slavic_folklore, vocation]
   similar: [barnhill-devochka-kotoraya-pila-lunnyy-svet, geyman-istoriya-s-kladbishchem, dyorst-devochka-kotoraya-ne-videla-snov, skhap-lampyoshka, kadono-vedmina-sluzhba-dostavki, dzhons-hodyachiy-zamok, hargreyv-devushka-iz-chernil-i-zvyozd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -825,7 +826,7 @@
   best_age: 13
   length: short
   main_themes: [prejudice, vocation]
-  tags: [thinker, rebel, family_home, past_era, real_world, long_ago, inspiring, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_death, note_illness, girls_rights, medicine, parent_expectations]
+  tags: [thinker, rebel, family_home, past_era, real_world, long_ago, inspiring, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_death, note_illness, parent_expectations, girls_rights, medicine]
   similar: [brushteyn-doroga-ukhodit-v-dal, kelli-evolyutsiya-kelpurnii, vodovozova-istoriya-odnogo-detstva, keri-molli-imeet-pravo, myuray-miss-cheriti, khvoshchinskaya-pansionerka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -872,7 +873,7 @@
   best_age: 16
   length: medium
   main_themes: [vocation, quiet_joys]
-  tags: [quiet_observer, real_world, set_today, warm, inspiring, ends_well, easy, woman_lead, man_lead, no_romance, sure_hit, short_stories, note_none, east_asia, books_writing, failure, exhaustion, japan, bookshop]
+  tags: [quiet_observer, real_world, set_today, warm, inspiring, ends_well, easy, woman_lead, man_lead, no_romance, sure_hit, short_stories, note_none, failure, exhaustion, east_asia, books_writing, japan, bookshop]
   first_choice_for: [vocation, quiet_joys, bookshop]
   similar: [yagisava-dni-v-knizhnom-morisaki, hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, kavaguti-poka-ne-ostyl-kofe, ogava-kantstovary-tsubaki, kim-prachechnaya-stirayushchaya-pechali, kasivay-restoranchik-kamogava]
   confirmed_by: http://rgbs.ru/news/vy-najdete-eto-v-biblioteke-yaponskij-bestseller-v-rossii
@@ -889,6 +890,7 @@
 
 - id: arakava-stalnoy-alhimik
   title: "Стальной алхимик"
+  other_titles: ["Fullmetal Alchemist", "Цельнометаллический алхимик"]
   author: Хирому Аракава
   year: 2001
   original_language: ja
@@ -899,7 +901,7 @@
   best_age: 15
   length: medium
   main_themes: [quest, siblings]
-  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, steampunk, parent_loss, brothers, magic_system]
+  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, parent_loss, steampunk, brothers, magic_system]
   first_choice_for: [brothers, magic_system, graphic_novel]
   similar: [sanderson-pepel-i-stal, kisimoto-naruto, horikosi-moya-geroyskaya-akademiya, oda-one-piece, straud-amulet-samarkanda, kastell-tvorets-zaklinaniy, vesterfeld-leviafan]
   confirmed_by: http://geekcity.ru/obzor-mangi-stalnoj-alximik-kniga-1-i-2/
@@ -928,7 +930,7 @@
   best_age: 15
   length: medium
   main_themes: [myths, magic_love]
-  tags: [outsider, rebel, journey, magic_world, timeless, gripping, dark, twist, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, slavic_folklore, royal_court, warrior_girl, sibling_loss, monsters, dark_fantasy, monster_hunters, death_character, revenge]
+  tags: [outsider, rebel, journey, magic_world, timeless, gripping, dark, twist, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, sibling_loss, slavic_folklore, royal_court, warrior_girl, monsters, dark_fantasy, monster_hunters, death_character, revenge]
   first_choice_for: [myths, slavic_folklore, dark_fantasy]
   similar: [bardugo-ten-i-kost, arden-medved-i-solovey, lloyd-dzhons-doma-kostey, novik-zimnee-serebro, rodzherson-magiya-shipov, kozinaki-avdyukhina-yarilina-rukopis, garber-odnazhdy-razbitoe-serdtse, gromyko-o-bednom-koshchee]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -953,7 +955,7 @@
   best_age: 16
   length: long
   main_themes: [myths]
-  tags: [rebel, outsider, family_home, past_era, magic_nearby, long_ago, dark, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_domestic_abuse, note_corporal_punishment, note_sexual_violence, note_hunger, note_mental_illness, note_animal_death, slavic_folklore, russian_history, witches, horses, step_parent, girls_rights, enchanted_forest]
+  tags: [rebel, outsider, family_home, past_era, magic_nearby, long_ago, dark, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_domestic_abuse, note_corporal_punishment, note_sexual_violence, note_hunger, note_mental_illness, note_animal_death, step_parent, slavic_folklore, russian_history, witches, horses, girls_rights, enchanted_forest]
   first_choice_for: [myths, slavic_folklore, enchanted_forest]
   similar: [novik-zimnee-serebro, arden-mara-i-morok, semyonova-valkiriya, bogatyreva-kadyn, lloyd-dzhons-doma-kostey, dyachenko-ritual, gromyko-vernye-vragi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -980,7 +982,7 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [outsider, thinker, on_their_own, among_friends, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_abduction, monsters, ghosts, parent_loss, team_of_friends, dark_bargain, creepy_dolls, enchanted_forest]
+  tags: [outsider, thinker, on_their_own, among_friends, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_abduction, parent_loss, monsters, ghosts, team_of_friends, dark_bargain, creepy_dolls, enchanted_forest]
   first_choice_for: [real_scare, monsters, creepy_dolls]
   similar: [uayt-nochnye-tetradi, shvab-gorod-prizrakov, okse-nochnoy-sadovnik, geyman-koralina, hiks-dnevnik-propavshey-primrouz, stayn-dobro-pozhalovat-v-myortvyy-dom, safon-vladyka-tumana]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1007,7 +1009,7 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cats, east_asia, road_trip, cancer, parent_loss, japan]
+  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cancer, parent_loss, cats, east_asia, road_trip, japan]
   first_choice_for: [animal_friend, animal_heroes, cats, road_trip, east_asia, japan]
   similar: [kavamura-esli-vse-koshki-v-mire-ischeznut, sinkay-ona-i-eyo-kot, bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, natsukava-kot-kotoryy-lyubil-knigi, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -1082,7 +1084,7 @@
   best_age: 14
   length: medium
   main_themes: [voyage]
-  tags: [protector, adventurer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, no_romance, niche, true_story, classic, note_loved_one_death, note_death, note_child_death, note_animal_death, note_hunger, note_discrimination, note_drugs, wilderness, wild_animals, ecology, friend_loss, expedition]
+  tags: [protector, adventurer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, no_romance, niche, true_story, classic, note_loved_one_death, note_death, note_child_death, note_animal_death, note_hunger, note_discrimination, note_drugs, friend_loss, wilderness, wild_animals, ecology, expedition]
   first_choice_for: [wilderness]
   similar: [fedoseev-zloy-dukh-yambuya, peskov-taezhnyy-tupik, mouet-ne-krichi-volki, rudashevskiy-voron, sepulveda-starik-kotoryy-chital, kheyerdal-kon-tiki]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -1129,7 +1131,7 @@
   best_age: 12
   length: medium
   main_themes: [online_life, bullying]
-  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, girls_friendship, hackers, online_harassment, language_barrier, online_stranger, psychological_thriller]
+  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, online_harassment, girls_friendship, hackers, language_barrier, online_stranger, psychological_thriller]
   first_choice_for: [bullying, online_life, online_harassment, online_stranger]
   similar: [moss-lyusilyuks-setevaya-katastrofa, tor-pravda-ili-posledstviya, korman-restart, mikheeva-ne-predavay-menya, veydzhenen-populyarnost, sagg-devushka-online]
   confirmed_by: https://loemind.keskraamatukogu.ee/2022/05/05/%d1%88%d0%b5%d0%b9%d0%bb%d0%b0-%d0%b0%d0%b2%d0%b5%d1%80%d0%b1%d1%83%d1%85-%d0%b4%d0%be%d0%b1%d0%b0%d0%b2%d1%8c-%d0%bc%d0%b5%d0%bd%d1%8f-%d0%b2-%d0%b4%d1%80%d1%83%d0%b7%d1%8c%d1%8f/
@@ -1366,7 +1368,7 @@
   best_age: 14
   length: short
   main_themes: [vocation, exams]
-  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, gifted, hackers, feeling_stupid]
+  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, feeling_stupid, gifted, hackers]
   first_choice_for: [exams, failure, vocation]
   similar: [azimov-ya-robot, louri-dayushchiy, khaynlayn-astronavt-dzhons, kard-igra-endera, bredberi-451-gradus-po-farengeytu, kiz-tsvety-dlya-eldzhernona, klark-gorod-i-zvyozdy]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system

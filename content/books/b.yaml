@@ -9,7 +9,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, dark, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_domestic_abuse, note_drugs, note_alcohol, note_hunger, note_abduction, note_child_death, sea, ecology, rich_and_poor, father, drinking_parent, abusive_parent]
+  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, dark, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_violence, note_domestic_abuse, note_drugs, note_alcohol, note_hunger, note_abduction, note_child_death, drinking_parent, abusive_parent, sea, ecology, rich_and_poor, father]
   similar: [riv-smertnye-mashiny, ness-postup-haosa, shusterman-begletsy, lyu-legenda, deshner-begushchiy-v-labirinte]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -56,7 +56,7 @@
   best_age: 16
   length: long
   main_themes: [grief]
-  tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparents, grandparent_loss, cancer, new_baby, step_parent]
+  tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparent_loss, cancer, step_parent, grandparents, new_baby]
   first_choice_for: [grief, grandparents, grandparent_loss, family_warmth]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, foer-zhutko-gromko-i-zapredelno-blizko, hayd-ne-otpuskay-menya-nikogda, shmitt-oskar-i-rozovaya-dama, abgaryan-s-neba-upali-tri-yabloka, zusak-ya-poslannik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -143,7 +143,7 @@
   best_age: 11
   length: medium
   main_themes: [thriller]
-  tags: [adventurer, investigation, journey, past_era, future_science, long_ago, gripping, twist, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, note_illness, steampunk, inventions, aviation, father, parent_loss, androids]
+  tags: [adventurer, investigation, journey, past_era, future_science, long_ago, gripping, twist, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, note_illness, parent_loss, steampunk, inventions, aviation, father, androids]
   first_choice_for: [steampunk]
   similar: [fisher-zavodnaya-vorona, vudfayn-tayna-zavodnogo-vorobya, oppel-lokomotiv-beskonechnyy, teylor-zlomandr, bitti-serafina-i-chyornyy-plashch, vesterfeld-leviafan, pulman-severnoe-siyanie]
   confirmed_by: https://rg.ru/amp/2019/10/03/v-prodazhu-postupilo-mehanicheskoe-serdce-pitera-banzla.html
@@ -157,6 +157,7 @@
 
 - id: bardugo-ten-i-kost
   title: "Тень и кость"
+  other_titles: ["Shadow and Bone", "Гришаверс"]
   author: Ли Бардуго
   year: 2012
   original_language: en
@@ -195,7 +196,7 @@
   best_age: 12
   length: long
   main_themes: [special_gift, family_secret]
-  tags: [dreamer, protector, family_home, magic_world, timeless, warm, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_mental_illness, note_neglect, note_death, witches, dragons, grandparents, foster_family, mother, enchanted_forest, magic_companion]
+  tags: [dreamer, protector, family_home, magic_world, timeless, warm, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_mental_illness, note_neglect, note_death, foster_family, witches, dragons, grandparents, mother, enchanted_forest, magic_companion]
   first_choice_for: [witches]
   similar: [anderson-izbushka-na-kurih-nozhkah, dzhons-hodyachiy-zamok, skhap-lampyoshka, de-mari-posledniy-elf, dyorst-devochka-kotoraya-ne-videla-snov, geyman-istoriya-s-kladbishchem, pratchett-malenkiy-svobodnyy-narodets]
   confirmed_by: https://careerpress.ru/book/devochka-kotoraya-pila-lunnyj-svet
@@ -240,6 +241,7 @@
 
 - id: barns-igry-naslednikov
   title: "Игры наследников"
+  other_titles: ["The Inheritance Games"]
   author: Дженнифер Линн Барнс
   year: 2020
   original_language: en
@@ -324,7 +326,7 @@
   best_age: 12
   length: medium
   main_themes: [games, guilt_conscience]
-  tags: [adventurer, among_friends, future_science, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_illness, inside_game, friend_loss, trauma_recovery, hospital_stay, minecraft]
+  tags: [adventurer, among_friends, future_science, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_illness, friend_loss, trauma_recovery, hospital_stay, inside_game, minecraft]
   first_choice_for: [inside_game, minecraft]
   similar: [bruks-minecraft-ostrov, fray-minecraft-puteshestvie, izmaylov-eto-prosto-igra, pratchett-tolko-ty-mozhesh-spasti, kavahara-sword-art-online]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -347,7 +349,7 @@
   best_age: 12
   length: short
   main_themes: [loved_one_ill, appearance]
-  tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech, sibling_illness, brothers, feeling_ugly, intellectual_disability]
+  tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech, sibling_illness, feeling_ugly, intellectual_disability, brothers]
   first_choice_for: [loved_one_ill, appearance, in_shadow, sibling_illness, feeling_ugly, intellectual_disability]
   similar: [bogatyreva-ya-sestra-totoro, britt-dzheyn-lisa-i-ya, krich-dve-luny, maknikoll-slovno-iskra, palasio-chudo]
   confirmed_by: https://m.livelib.ru/award/155/event/2446
@@ -374,7 +376,7 @@
   best_age: 13
   length: medium
   main_themes: [sport, rivalry]
-  tags: [dreamer, big_passion, family_home, real_world, set_today, inspiring, warm, ends_well, easy, girl_lead, no_romance, niche, true_story, note_neglect, note_drugs, note_alcohol, note_hunger, skating_gymnastics, failure, foster_family, grandparents, athlete_memoir, coach]
+  tags: [dreamer, big_passion, family_home, real_world, set_today, inspiring, warm, ends_well, easy, girl_lead, no_romance, niche, true_story, note_neglect, note_drugs, note_alcohol, note_hunger, failure, foster_family, skating_gymnastics, grandparents, athlete_memoir, coach]
   first_choice_for: [sport, rivalry, skating_gymnastics, athlete_memoir]
   similar: [sharapova-neuderzhimaya, ivanova-koroleva-gimnastiki, uotson-sila-mechty, vuychich-zhizn-bez-granits, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://m.sports.ru/gymnastics/blogs/3258464.html
@@ -422,7 +424,7 @@
   best_age: 15
   length: medium
   main_themes: [real_scare]
-  tags: [protector, investigation, family_home, uncanny_world, set_today, scary, gripping, dark, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_violence, note_animal_death, note_animal_cruelty, note_frightening, note_mental_illness, note_illness, note_suicide, monsters, ghosts, friend_loss, haunted_house, creepy_dolls]
+  tags: [protector, investigation, family_home, uncanny_world, set_today, scary, gripping, dark, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_violence, note_animal_death, note_animal_cruelty, note_frightening, note_mental_illness, note_illness, note_suicide, friend_loss, monsters, ghosts, haunted_house, creepy_dolls]
   first_choice_for: [real_scare, monsters, creepy_dolls]
   similar: [bleyk-anna-v-krovavo-alom, dunkan-tayna-shkoly-blekvud, kouton-serebryanye-glaza, kreyg-dom-soli-i-pechali, harding-pesnya-kukushki, safon-marina, uketsu-strannyy-dom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -444,7 +446,7 @@
   best_age: 11
   length: medium
   main_themes: [illness_disability, friendship]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, girls_friendship, friends_drifting, toxic_friendship, first_friend]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, toxic_friendship, girls_friendship, friends_drifting, first_friend]
   first_choice_for: [illness_disability, friendship, blind_deaf, first_friend, graphic_novel]
   similar: [palasio-chudo, gleytsman-boltushka, britt-dzheyn-lisa-i-ya, hant-mir-glazami-elli, gryontvedt-privet-eto-ya, dreyper-privet-davay-pogovorim]
   confirmed_by: https://voginfo.ru/culture/2017/09/15/superukho
@@ -470,7 +472,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, outsider, new_school_moving, family_home, uncanny_world, magic_nearby, last_century, scary, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_frightening, ghosts, witches, weight, small_town, haunted_house, wizard_apprentice]
+  tags: [quiet_observer, outsider, new_school_moving, family_home, uncanny_world, magic_nearby, last_century, scary, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_frightening, weight, ghosts, witches, small_town, haunted_house, wizard_apprentice]
   first_choice_for: [haunted_house]
   similar: [fisher-zavodnaya-vorona, blek-spaydervik, dzhons-zakoldovannaya-zhizn, geyman-koralina, guterson-tayna-otelya-zimniy-dom, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -573,7 +575,7 @@
   best_age: 14
   length: short
   main_themes: [appearance]
-  tags: [outsider, rebel, big_passion, future_science, last_century, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_discrimination, note_death, note_alcohol, visible_difference, theatre_film, fame, medicine, unrequited_love, satire]
+  tags: [outsider, rebel, big_passion, future_science, last_century, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_discrimination, note_death, note_alcohol, visible_difference, unrequited_love, theatre_film, fame, medicine, satire]
   first_choice_for: [visible_difference]
   similar: [uells-chelovek-nevidimka, stivenson-dzhekil-i-khayd, leru-prizrak-opery, tolstoy-an-giperboloid-inzhenera-garina, kiz-tsvety-dlya-eldzhernona]
   public_domain: true
@@ -753,7 +755,7 @@
   best_age: 12
   length: medium
   main_themes: [grief, guilt_conscience]
-  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, friends_drifting, biology, girls_friendship, speech, suppressed_feelings, guilt_after_loss, women_in_science, sea_animals]
+  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, speech, suppressed_feelings, guilt_after_loss, friends_drifting, biology, girls_friendship, women_in_science, sea_animals]
   first_choice_for: [grief, guilt_conscience, friend_loss, friends_drifting, guilt_after_loss]
   similar: [sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, paterson-most-v-terabitiyu, krich-dve-luny, maknikoll-slovno-iskra, sted-kogda-my-vstretimsya]
   confirmed_by: library-lists
@@ -787,7 +789,7 @@
   best_age: 11
   length: medium
   main_themes: [siblings, quiet_joys]
-  tags: [adventurer, protector, summer_holidays, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, father, dogs, parent_expectations, music, sisters, large_family]
+  tags: [adventurer, protector, summer_holidays, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, parent_expectations, father, dogs, music, sisters, large_family]
   first_choice_for: [siblings, sisters, large_family, quiet_joys]
   similar: [olkott-malenkie-zhenshchiny, parr-vafelnoe-serdtse, arru-vino-omlet-s-sakharom, rensom-lastochki-i-amazonki, bernett-tainstvennyy-sad, montgomeri-anya-iz-zelyonykh-mezoninov, nesbit-pyatero-detey-i-ono]
   confirmed_by: https://papmambook.ru/articles/3903
@@ -815,7 +817,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, orphan_adoption]
-  tags: [dreamer, school_life, past_era, real_world, long_ago, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_hunger, note_bullying, note_corporal_punishment, boarding_school, parent_loss, rich_and_poor, girls_friendship, family_money_loss]
+  tags: [dreamer, school_life, past_era, real_world, long_ago, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_hunger, note_bullying, note_corporal_punishment, parent_loss, family_money_loss, boarding_school, rich_and_poor, girls_friendship]
   first_choice_for: [poverty]
   similar: [bernett-tainstvennyy-sad, porter-pollianna, montgomeri-anya-iz-zelyonykh-mezoninov, dal-matilda, olkott-malenkie-zhenshchiny, malo-bez-semi, uebster-dlinnonogiy-dyadyushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -839,7 +841,7 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys, loneliness]
-  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, balls_manors, mobility, wild_animals, parent_loss, parental_neglect]
+  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, mobility, parent_loss, parental_neglect, balls_manors, wild_animals]
   first_choice_for: [loneliness, quiet_joys]
   similar: [bernett-malenkaya-printsessa, porter-pollianna, montgomeri-anya-iz-zelyonykh-mezoninov, pirs-tom-i-polnochnyy-sad, robinson-marni, berdsell-penderviki, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -895,7 +897,7 @@
   best_age: 15
   length: medium
   main_themes: [illness_disability]
-  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, runaway, friend_illness, hospital_stay]
+  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, friend_illness, hospital_stay, runaway]
   first_choice_for: [illness_disability, cancer, hospital_stay]
   similar: [grin-vinovaty-zvezdy, yun-ves-etot-mir, daveniya-belaya-kak-moloko, kuk-polnochnoe-solntse, krossan-odno-tseloe, sumino-khochu-sest-tvoyu-podzheludochnuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -919,7 +921,7 @@
   best_age: 15
   length: medium
   main_themes: [sport, guilt_conscience]
-  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, running_swimming, friend_loss, girls_friendship, friends_drifting, guilt_after_loss]
+  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, friend_loss, guilt_after_loss, running_swimming, girls_friendship, friends_drifting]
   first_choice_for: [guilt_conscience, friend_loss, guilt_after_loss, running_swimming]
   similar: [noulz-separatnyy-mir, reynhardt-skazhi-nam-pravdu, nelson-nebo-povsyudu, makdugl-rozhdennyy-bezhat, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege]
   confirmed_by: https://www.papmambook.ru/articles/3501/
@@ -1088,7 +1090,7 @@
   best_age: 11
   length: long
   main_themes: [magic_creatures]
-  tags: [rebel, adventurer, new_school_moving, family_home, magic_nearby, set_today, gripping, scary, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, note_animal_death, note_death, fae, twins, monsters, anger, absent_father]
+  tags: [rebel, adventurer, new_school_moving, family_home, magic_nearby, set_today, gripping, scary, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, note_animal_death, note_death, absent_father, fae, twins, monsters, anger]
   first_choice_for: [fae]
   similar: [sazerlend-zverinets, hirsh-dnevnik-3, sniket-skvernoe-nachalo, teylor-zlomandr, lyuis-lev-koldunya-i-platyanoy-shkaf, randell-neveroyatnye-sozdaniya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1118,7 +1120,7 @@
   best_age: 12
   length: medium
   main_themes: [magic_school]
-  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, boarding_school, team_of_friends, mobility, antihero, father, elemental_magic, wizard_apprentice]
+  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, mobility, boarding_school, team_of_friends, antihero, father, elemental_magic, wizard_apprentice]
   first_choice_for: [magic_school, elemental_magic]
   similar: [rouling-filosofskiy-kamen, riordan-pohititel-molniy, stedman-skandar, alston-amari-i-bratstvo-nochi, kastell-tvorets-zaklinaniy, dileyni-uchenik-vedmaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1169,7 +1171,7 @@
   best_age: 16
   length: short
   main_themes: [illness_disability]
-  tags: [dreamer, quiet_observer, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, mobility, speech, medicine, books_writing, hospital_stay]
+  tags: [dreamer, quiet_observer, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, mobility, speech, hospital_stay, medicine, books_writing]
   similar: [kalaniti-kogda-dykhanie-rastvoryaetsya, galego-beloe-na-chernom, saks-chelovek-kotoryy-prinyal-zhenu, frankl-skazat-zhizni-da, keller-istoriya-moey-zhizni]
   confirmed_by: https://beta.livelib.ru/review/670077-skafandr-i-babochka-zhandominik-bobi
   annotation: >-
@@ -1237,7 +1239,7 @@
   best_age: 12
   length: medium
   main_themes: [siblings, loved_one_ill]
-  tags: [protector, family_home, animals_nature, big_passion, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, horses, speech, sibling_illness, brothers]
+  tags: [protector, family_home, animals_nature, big_passion, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, speech, sibling_illness, horses, brothers]
   first_choice_for: [sibling_illness, horses]
   similar: [palasio-chudo, kuznetsova-vydumannyy-zhuchok, bayers-lebedinoe-leto, varfolomeeva-mashka-kak-simvol-very, voltts-gips, almond-skellig]
   confirmed_by: http://lib42.ru/novokyznetsk/news/61119
@@ -1332,7 +1334,7 @@
   best_age: 16
   length: medium
   main_themes: [controlling_relationship, heartbreak]
-  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, music, shyness, trauma_recovery, psychotherapy, singing]
+  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, trauma_recovery, psychotherapy, music, shyness, singing]
   first_choice_for: [heartbreak, controlling_relationship, breakup]
   similar: [anderson-govori, stoun-esli-by-my-znali, oliver-prezhde-chem-ya-upadu, dessen-zamok-i-klyuch, sholokhova-nizhe-bezdny-vyshe-oblakov, braun-spisok-nenavisti]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -1419,7 +1421,7 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend]
-  tags: [outsider, protector, animals_nature, on_their_own, real_world, set_today, warm, inspiring, moving, ends_well, easy, man_lead, no_romance, sure_hit, true_story, note_drugs, note_hunger, note_illness, note_alcohol, note_mental_illness, cats, addiction, music, homelessness, singing, stray_animals]
+  tags: [outsider, protector, animals_nature, on_their_own, real_world, set_today, warm, inspiring, moving, ends_well, easy, man_lead, no_romance, sure_hit, true_story, note_drugs, note_hunger, note_illness, note_alcohol, note_mental_illness, addiction, homelessness, cats, music, singing, stray_animals]
   first_choice_for: [addiction, homelessness, animal_friend, cats, stray_animals]
   similar: [arikava-khroniki-stranstvuyushchego-kota, grogen-marli-i-my, uells-kot-po-imeni-alfi, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh, sinkay-ona-i-eyo-kot]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1445,7 +1447,7 @@
   best_age: 14
   length: medium
   main_themes: [appearance, bullying]
-  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, road_trip, girls_friendship, public_shame, cooking, girls_rights, online_harassment, feeling_ugly, france]
+  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, public_shame, online_harassment, feeling_ugly, road_trip, girls_friendship, cooking, girls_rights, france]
   first_choice_for: [bullying, appearance, girls_friendship, public_shame, weight, online_harassment, feeling_ugly, road_trip, france]
   similar: [khyofler-tanets-glubokovodnoy-meduzy, dessen-luna-v-karmane, smeyl-devushka-gik, veydzhenen-populyarnost, myuray-umnik, niven-s-chistogo-lista]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/7604/
@@ -1478,7 +1480,7 @@
   best_age: 14
   length: medium
   main_themes: [temptation, guilt_conscience]
-  tags: [quiet_observer, hard_times, new_school_moving, past_era, real_world, last_century, dark, thoughtful, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_suicide, note_sexual_violence, note_loved_one_death, note_death, note_violence, note_war, note_persecution, note_discrimination, note_domestic_abuse, note_bullying, note_alcohol, note_illness, second_world_war, holocaust, antihero, parent_loss]
+  tags: [quiet_observer, hard_times, new_school_moving, past_era, real_world, last_century, dark, thoughtful, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_suicide, note_sexual_violence, note_loved_one_death, note_death, note_violence, note_war, note_persecution, note_discrimination, note_domestic_abuse, note_bullying, note_alcohol, note_illness, parent_loss, second_world_war, holocaust, antihero]
   first_choice_for: [temptation]
   similar: [boyn-malchik-v-pizhame, shtrasser-volna, zusak-knizhnyy-vor, sharenou-bokserskiy-klub, dorr-ves-nevidimyy-nam-svet, elchin-stalinskiy-nos, terlau-zima-vo-vremya-voyny]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1572,6 +1574,7 @@
 
 - id: brandis-prevrashchenie-karaga
   title: "Дети леса. Превращение Карага"
+  other_titles: ["Woodwalkers"]
   author: Катя Брандис
   year: 2016
   original_language: de
@@ -1581,7 +1584,7 @@
   best_age: 11
   length: medium
   main_themes: [magic_school, special_gift]
-  tags: [outsider, adventurer, school_life, animals_nature, new_school_moving, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_abduction, note_child_death, werewolves, wild_animals, boarding_school, team_of_friends, foster_family]
+  tags: [outsider, adventurer, school_life, animals_nature, new_school_moving, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_abduction, note_child_death, foster_family, werewolves, wild_animals, boarding_school, team_of_friends]
   first_choice_for: [special_gift, werewolves]
   similar: [hanter-stan-dikim, sazerlend-zverinets, stedman-skandar, messendzher-lunnyy-zhavoronok, rouling-filosofskiy-kamen, grey-govoryashchiy-s-voronami, kessler-emili-i-eyo-hvost]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1626,6 +1629,7 @@
 
 - id: braun-dikiy-robot
   title: "Дикий робот"
+  other_titles: ["The Wild Robot"]
   author: Питер Браун
   year: 2016
   original_language: en
@@ -1635,7 +1639,7 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, desert_island, wild_animals, mother, foster_family, androids, birds]
+  tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, foster_family, desert_island, wild_animals, mother, androids, birds]
   first_choice_for: [robots]
   similar: [epplgeyt-ayvan, pennipaker-paks, khvan-kurochka-kotoraya-mechtala-letat, dikamillo-krolik-edvard, almond-novenkiy, patterson-dom-robotov, vegelius-pravda-o-salli-dzhons]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -1662,7 +1666,7 @@
   best_age: 16
   length: long
   main_themes: [guilt_conscience]
-  tags: [outsider, school_life, family_home, real_world, set_today, dark, moving, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_suicide, note_child_death, note_loved_one_death, note_death, note_violence, note_bullying, note_mental_illness, note_illness, note_drugs, note_alcohol, note_profanity, public_shame, drawing, anger, trauma_recovery, psychotherapy]
+  tags: [outsider, school_life, family_home, real_world, set_today, dark, moving, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_suicide, note_child_death, note_loved_one_death, note_death, note_violence, note_bullying, note_mental_illness, note_illness, note_drugs, note_alcohol, note_profanity, public_shame, trauma_recovery, psychotherapy, drawing, anger]
   similar: [anderson-govori, oliver-prezhde-chem-ya-upadu, stoun-esli-by-my-znali, born-vse-mesta-gde-ya-plakala, dotsuk-golos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1719,6 +1723,26 @@
       Ракеты больше нет, люди в скафандрах падают в разные стороны, и радио будет работать ещё около часа. О чём они станут говорить?
     robots: >-
       Умный дом кормит детей, купает и развлекает. Однажды родители решают его выключить, и дети просят их заглянуть в детскую.
+
+- id: bredberi-i-gryanul-grom
+  title: "И грянул гром"
+  author: Рэй Брэдбери
+  year: 1952
+  original_language: en
+  genre: science_fiction
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [time_travel]
+  tags: [journey, future_science, set_in_future, gripping, twist, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_animal_death, ecology, inventions, into_the_past, dinosaurs]
+  first_choice_for: [time_travel, into_the_past, dinosaurs]
+  similar: [bredberi-chelovek-v-kartinkakh, shekli-premiya-za-risk, uells-mashina-vremeni, azimov-konets-vechnosti, uelford-puteshestvie-vo-vremeni-s-homyakom, azimov-professiya, doyl-zateryannyy-mir]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Охотник Экельс платит десять тысяч долларов за сафари в прошлом: машина времени доставит его на шестьдесят миллионов лет назад, к живому тираннозавру. Правила строгие: стрелять только в помеченного зверя и ни в коем случае не сходить с тропы, парящей над землёй. Проводник объясняет, что даже раздавленная мышь может отозваться через века. Экельс кивает. А потом из тумана выходит ящер. В рассказе всего около пятнадцати страниц.
+  hooks:
+    time_travel: >-
+      Охота на тираннозавра с одним простым условием: не сходить с тропы. Ну что может изменить один шаг?
 
 - id: bredberi-marsianskie-khroniki
   title: "Марсианские хроники"
@@ -1781,7 +1805,7 @@
   best_age: 15
   length: medium
   main_themes: [growing_up, quiet_joys]
-  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, grandparents, grandparent_loss, small_town, friends_drifting, magical_realism, death_anxiety]
+  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, grandparent_loss, death_anxiety, grandparents, small_town, friends_drifting, magical_realism]
   first_choice_for: [death_anxiety, growing_up, quiet_joys]
   similar: [saroyan-chelovecheskaya-komediya, li-ubit-peresmeshnika, iskander-detstvo-chika, verkin-osennee-solntse, geyman-okean-v-kontse-dorogi, koval-samaya-lyogkaya-lodka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1858,7 +1882,7 @@
   best_age: 12
   length: long
   main_themes: [unsafe_home, illness_disability]
-  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, second_world_war, horses, mobility, foster_family, panic, mother, anger, supportive_adult, abusive_parent, trauma_recovery, wartime_childhood]
+  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, mobility, foster_family, panic, abusive_parent, trauma_recovery, second_world_war, horses, mother, anger, supportive_adult, wartime_childhood]
   first_choice_for: [unsafe_home, foster_family, mobility, abusive_parent, trauma_recovery, horses, wartime_childhood]
   similar: [tor-ostrov-v-more, uolk-volchya-loshchina, paterson-gilli-hopkins, morpurgo-slushay-lunu, bernett-tainstvennyy-sad, biye-voyna-katrin, marshall-ya-umeyu-prygat-cherez-luzhi, rayan-eho]
   confirmed_by: https://bibliotekacdub1.blogspot.com/2025/11/blog-post_19.html
@@ -1943,7 +1967,7 @@
   best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, girls_friendship, step_parent, father, football, friend_loss, cancer, absent_father]
+  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, step_parent, friend_loss, cancer, absent_father, girls_friendship, father, football]
   first_choice_for: [friendship, girls_friendship]
   similar: [metson-kogda-ty-ushla, han-etim-letom, dessen-luna-v-karmane, uelch-lyubov-i-morozhenoe, uilson-devchonki-i-lyubov, bove-korolevishny]
   confirmed_by: library-lists
@@ -1970,7 +1994,7 @@
   best_age: 15
   length: medium
   main_themes: [orphan_adoption]
-  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, global_south, foster_family, mother, ethnic_roots, homelessness, birth_family_search]
+  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, foster_family, homelessness, global_south, mother, ethnic_roots, birth_family_search]
   first_choice_for: [orphan_adoption, foster_family, ethnic_roots, birth_family_search, global_south]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, yusufzay-ya-malala, bouen-kot-po-imeni-bob, kvok-devushka-v-perevode, uolls-zamok-iz-stekla, martel-zhizn-pi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1994,7 +2018,7 @@
   best_age: 12
   length: short
   main_themes: [appearance, bullying]
-  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, books_writing, camp, girls_friendship, friends_drifting, shyness, public_shame, class_boycott, first_friend, feeling_ugly]
+  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, public_shame, class_boycott, feeling_ugly, books_writing, camp, girls_friendship, friends_drifting, shyness, first_friend]
   first_choice_for: [bullying, loneliness, appearance, weight, class_boycott, feeling_ugly, graphic_novel]
   similar: [bell-superuho, oleynikov-sonya-iz-7-buee, khyofler-tanets-glubokovodnoy-meduzy, palasio-chudo, tor-pravda-ili-posledstviya, uilson-pechenka]
   confirmed_by: http://comixide.org/book/dzhejn-lisa-i-ya-4313/
@@ -2024,7 +2048,7 @@
   best_age: 12
   length: short
   main_themes: [divorce, loved_one_ill]
-  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, father, shyness, addiction, between_parents, brothers, love_confession]
+  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, addiction, between_parents, father, shyness, brothers, love_confession]
   first_choice_for: [drinking_parent, between_parents, love_confession]
   similar: [britt-dzheyn-lisa-i-ya, stark-pust-tantsuyut-belye-medvedi, tor-mayak-i-zvyozdy, hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye]
   annotation: >-
@@ -2073,7 +2097,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [rebel, quiet_observer, past_era, new_school_moving, real_world, long_ago, moving, inspiring, twist, ends_well, moderate, girl_lead, much_romance, teen_favourite, classic, note_suicide, note_child_death, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_mental_illness, note_hunger, note_illness, balls_manors, girls_rights, rich_and_poor, orphanage, gothic]
+  tags: [rebel, quiet_observer, past_era, new_school_moving, real_world, long_ago, moving, inspiring, twist, ends_well, moderate, girl_lead, much_romance, teen_favourite, classic, note_suicide, note_child_death, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_mental_illness, note_hunger, note_illness, orphanage, balls_manors, girls_rights, rich_and_poor, gothic]
   first_choice_for: [balls_manors]
   similar: [dyumorye-rebekka, ostin-gordost-i-predubezhdenie, gaskell-sever-i-yug, gyuntekin-korolyok-ptichka-pevchaya, bronte-neznakomka-iz-uayldfell-kholla, setterfild-trinadtsataya-skazka, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2098,7 +2122,7 @@
   best_age: 16
   length: long
   main_themes: [controlling_relationship, first_love]
-  tags: [rebel, protector, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_well, demanding, woman_lead, man_lead, much_romance, niche, classic, diary_form, note_domestic_abuse, note_alcohol, note_death, note_illness, note_discrimination, note_sexual_violence, note_suicide_mention, note_animal_cruelty, balls_manors, girls_rights, addiction, drawing, public_shame]
+  tags: [rebel, protector, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_well, demanding, woman_lead, man_lead, much_romance, niche, classic, diary_form, note_domestic_abuse, note_alcohol, note_death, note_illness, note_discrimination, note_sexual_violence, note_suicide_mention, note_animal_cruelty, addiction, public_shame, balls_manors, girls_rights, drawing]
   first_choice_for: [controlling_relationship]
   similar: [bronte-dzheyn-eyr, gaskell-sever-i-yug, dyumorye-rebekka, kollinz-zhenshchina-v-belom, ostin-dovody-rassudka, ibsen-kukolnyy-dom]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -2132,6 +2156,29 @@
       Ты-то знаешь, что к зелёному и шипящему подходить не надо. А он ещё нет.
     survival: >-
       Первая ночь в земляной норе, без факела и без еды, а за стенкой толщиной в один блок кто-то рычит.
+
+- id: bruks-mirovaya-voyna-z
+  title: "Мировая война Z"
+  other_titles: ["Война миров Z"]
+  author: Макс Брукс
+  year: 2006
+  original_language: en
+  genre: horror
+  age: [16, 17]
+  best_age: 16
+  length: long
+  main_themes: [apocalypse]
+  tags: [hard_times, uncanny_world, future_science, set_today, gripping, scary, dark, thoughtful, ends_bittersweet, moderate, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_hunger, note_animal_death, note_frightening, note_mental_illness, note_profanity, note_alcohol, note_drugs, note_illness, note_sexual_violence, note_discrimination, zombies, disaster, satire, refugees]
+  first_choice_for: [apocalypse, disaster, zombies]
+  similar: [mateson-ya-legenda, uindem-den-triffidov, vagner-vongozero, lukyanenko-kvazi, kaufman-illyumine, chapek-voyna-s-salamandrami, shusterman-zhazhda, uells-voyna-mirov]
+  confirmed_by: https://m.livelib.ru/review/2905246-mirovaya-vojna-z-maks-bruks
+  annotation: >-
+    Сотрудник комиссии ООН объезжает планету и записывает рассказы тех, кто пережил всемирную войну с зомби. Китайский врач вспоминает первого укушенного мальчика, американский пехотинец — бой, в котором не помогла новейшая техника, японский затворник — день, когда пропал интернет и пришлось выглянуть в окно. Из десятков голосов складывается хроника того, как люди проспали беду, ударились в панику и стали учиться отбиваться.
+  hooks:
+    apocalypse: >-
+      Нашествие мертвецов глазами врача, лётчицы, подводника и торговца фальшивой вакциной — так подробно, будто оно уже было.
+    real_scare: >-
+      Они не устают, не тонут, а замёрзнув зимой, по весне оттаивают.
 
 - id: bruks-territoriya-chudovishch
   title: "Территория чудовищ. Путеводитель для осторожных туристов"

@@ -77,7 +77,7 @@
   best_age: 12
   length: medium
   main_themes: [new_kid]
-  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, boarding_school, mountains, horses, runaway, father, step_parent, homesickness, tomboy]
+  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, step_parent, boarding_school, mountains, horses, runaway, father, homesickness, tomboy]
   similar: [charskaya-zapiski-institutki, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, oseeva-dinka]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -123,7 +123,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship, new_kid]
-  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, boarding_school, girls_friendship, friend_loss, homesickness]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, friend_loss, boarding_school, girls_friendship, homesickness]
   similar: [charskaya-knyazhna-dzhavakha, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, kleverli-dnevnik-propavshey-sestry]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
@@ -244,7 +244,7 @@
   best_age: 17
   length: short
   main_themes: [parents_conflict, vocation]
-  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, demanding, man_lead, some_romance, dated, classic, note_domestic_abuse, note_loved_one_death, note_alcohol, note_illness, note_animal_cruelty, father, parent_expectations, rich_and_poor, breakup]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, demanding, man_lead, some_romance, dated, classic, note_domestic_abuse, note_loved_one_death, note_alcohol, note_illness, note_animal_cruelty, parent_expectations, breakup, father, rich_and_poor]
   similar: [chekhov-nevesta, goncharov-obyknovennaya-istoriya, turgenev-ottsy-i-deti, bulgakov-zapiski-yunogo-vracha, gesse-siddkhartkha]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -268,7 +268,7 @@
   best_age: 16
   length: short
   main_themes: [vocation]
-  tags: [dreamer, rebel, family_home, past_era, real_world, long_ago, thoughtful, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, classic, note_loved_one_death, note_illness, girls_rights, runaway, parent_expectations]
+  tags: [dreamer, rebel, family_home, past_era, real_world, long_ago, thoughtful, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, classic, note_loved_one_death, note_illness, parent_expectations, girls_rights, runaway]
   similar: [chekhov-vishnevyy-sad, ibsen-kukolnyy-dom, turgenev-nakanune, khvoshchinskaya-pansionerka, montgomeri-goluboy-zamok]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
@@ -405,7 +405,7 @@
 
 - id: chhugon-podnyatie-urovnya-v-odinochku
   title: "Поднятие уровня в одиночку"
-  other_titles: ["Solo Leveling"]
+  other_titles: ["Solo Leveling", "Соло Левелинг"]
   author: Чхугон
   year: 2016
   original_language: ko
@@ -439,7 +439,7 @@
   best_age: 14
   length: short
   main_themes: [self_acceptance]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, mind, public_shame, anger, feeling_worthless, suppressed_feelings]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, public_shame, feeling_worthless, suppressed_feelings, mind, anger]
   similar: [kovi-7-navykov-tineydzherov, tang-byt-introvertom, duek-gibkoe-soznanie, primachenko-k-sebe-nezhno, khansen-na-tsifrovoy-igle]
   annotation: >-
     Трое психологов начинают с секрета: почти все вокруг тоже боятся и сомневаются в себе, только прячут это. На примерах подростков, столкнувшихся со слухами, одиночеством и насмешками, они показывают навыки, которые называют воинскими: выровнять дыхание, заметить свои мысли и чувства, вспомнить, что тебе дорого, и поступить в согласии с этим. В книге много упражнений, поэтому читать её лучше с карандашом.
@@ -511,7 +511,7 @@
   best_age: 17
   length: long
   main_themes: [family_warmth]
-  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparents, soviet_life, stalin_terror, grandparent_loss, literary_puzzle, family_saga]
+  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparent_loss, grandparents, soviet_life, stalin_terror, literary_puzzle, family_saga]
   first_choice_for: [grandparents]
   similar: [vodolazkin-aviator, abgaryan-lyudi-kotorye-vsegda-so-mnoy, lavrenteva-survilo, iskander-detstvo-chika, rybakov-deti-arbata]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

@@ -110,7 +110,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, parents_conflict]
-  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, gifted, books_writing, foster_family, unfair_teacher, parental_neglect]
+  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, foster_family, parental_neglect, gifted, books_writing, unfair_teacher]
   first_choice_for: [teachers, gifted, unfair_teacher, parental_neglect]
   similar: [dal-charli-i-shokoladnaya-fabrika, uollyams-babulya-bandyuga, pittsorno-poslushay-moyo-serdtse, sniket-skvernoe-nachalo, styuart-taynoe-obshchestvo-benedikta, bernett-malenkaya-printsessa, taunsend-ispytaniya-morrigan-krou]
   annotation: >-
@@ -127,6 +127,31 @@
       Если очень умную девочку как следует разозлить, стакан на учительском столе может опрокинуться сам.
     comic_trouble: >-
       Суперклей в папиной шляпе, попугай в дымоходе: за каждую грубость Матильда выставляет взрослым счёт.
+
+- id: dal-vedmy
+  title: "Ведьмы"
+  author: Роальд Даль
+  year: 1983
+  original_language: en
+  genre: fairy_tale
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [great_evil]
+  tags: [adventurer, summer_holidays, magic_nearby, last_century, funny, scary, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_frightening, note_alcohol, note_illness, note_animal_death, note_child_death, parent_loss, witches, grandparents, raised_by_grandparents, mystery_hotel]
+  first_choice_for: [grandparents, witches]
+  similar: [dal-matilda, geyman-koralina, uollyams-babulya-bandyuga, sniket-skvernoe-nachalo, pratchett-malenkiy-svobodnyy-narodets, uayt-nochnye-tetradi, bellers-tayna-doma-s-chasami]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Бабушка-норвежка учит осиротевшего внука распознавать настоящих ведьм: они всегда в перчатках, носят парики и не выносят запаха чистых детей. Наука пригождается на каникулах в английском приморском отеле. Спрятавшись за ширмой, чтобы дрессировать своих мышей, мальчик оказывается заперт в зале, где проходит съезд милейших дам. Дамы снимают парики, и их предводительница объявляет, как избавиться от всех детей Англии разом.
+  retellings:
+    family_warmth: >-
+      Бабушка курит сигары, верит внуку с первого слова и в любую авантюру идёт с ним вместе.
+  hooks:
+    great_evil: >-
+      Полный зал ведьм, двери заперты, а ты сидишь за ширмой и радуешься, что давно не мылся.
+    real_scare: >-
+      Ведьма выглядит как самая обычная приветливая женщина. Может, она живёт по соседству или ведёт у тебя уроки.
 
 - id: darrell-govoryashchiy-svyortok
   title: "Говорящий свёрток"
@@ -336,7 +361,7 @@
   best_age: 13
   length: short
   main_themes: [being_different]
-  tags: [joker, dreamer, family_home, school_life, real_world, set_today, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, music, books_writing, learning_difficulty]
+  tags: [joker, dreamer, family_home, school_life, real_world, set_today, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, learning_difficulty, music, books_writing]
   first_choice_for: [being_different]
   similar: [gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, sted-shpion-i-lzhets, kravchenko-vselennaya-novaya-versiya, shmidt-bitvy-po-sredam, boteva-ty-idesh-po-kovru]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -384,7 +409,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, niche, note_child_death, note_loved_one_death, note_illness, cancer, football, faith, love_triangle, supportive_adult, friend_illness, unrequited_love, friends_to_lovers, love_and_illness, boy_in_love]
+  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, niche, note_child_death, note_loved_one_death, note_illness, cancer, friend_illness, unrequited_love, football, faith, love_triangle, supportive_adult, friends_to_lovers, love_and_illness, boy_in_love]
   first_choice_for: [loved_one_ill, cancer, friend_illness, love_and_illness, boy_in_love]
   similar: [grin-vinovaty-zvezdy, sumino-khochu-sest-tvoyu-podzheludochnuyu, sparks-speshi-lyubit, betts-zak-i-miya, gorder-apelsinovaya-devushka]
   confirmed_by: https://www.2semechki.ru/blog/belaja-kak-moloko/
@@ -429,7 +454,7 @@
   best_age: 12
   length: long
   main_themes: [quest, prejudice]
-  tags: [outsider, protector, journey, magic_world, timeless, moving, funny, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_animal_death, note_persecution, note_discrimination, note_hunger, note_corporal_punishment, note_abduction, fae, dragons, orphanage, chosen_one]
+  tags: [outsider, protector, journey, magic_world, timeless, moving, funny, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_animal_death, note_persecution, note_discrimination, note_hunger, note_corporal_punishment, note_abduction, orphanage, fae, dragons, chosen_one]
   first_choice_for: [fae]
   similar: [fombel-tobi-lolness, barnhill-devochka-kotoraya-pila-lunnyy-svet, epplgeyt-poslednyaya-iz-roda, murleva-reka-tekushchaya-vspyat, tolkin-khobbit, ende-beskonechnaya-istoriya, paolini-eragon]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -472,6 +497,7 @@
 
 - id: deshner-begushchiy-v-labirinte
   title: "Бегущий в Лабиринте"
+  other_titles: ["The Maze Runner"]
   author: Джеймс Дэшнер
   year: 2009
   original_language: en
@@ -551,7 +577,7 @@
   best_age: 15
   length: long
   main_themes: [grief, first_love]
-  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, mother, gifted, cooking, people_pleasing, suppressed_feelings, guilt_after_loss, summer_romance, first_job]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, suppressed_feelings, guilt_after_loss, mother, gifted, cooking, people_pleasing, summer_romance, first_job]
   first_choice_for: [grief, parent_loss, suppressed_feelings, cooking]
   similar: [metson-leto-vtorogo-shansa, fitspatrik-moya-zhizn-po-sosedstvu, nelson-nebo-povsyudu, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -577,7 +603,7 @@
   best_age: 14
   length: medium
   main_themes: [appearance, self_acceptance]
-  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, girls_friendship, public_shame, cooking, mother, first_friend, feeling_ugly, first_job]
+  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, public_shame, feeling_ugly, girls_friendship, cooking, mother, first_friend, first_job]
   first_choice_for: [appearance, self_acceptance, public_shame, weight, first_friend, first_job]
   similar: [metson-kogda-ty-ushla, han-etim-letom, uest-moya-zhizn-sredi-parney, niven-s-chistogo-lista, bove-korolevishny, breshers-volshebnye-shtany]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -597,6 +623,33 @@
     first_love: >-
       Чудаковатый художник просит Коули позировать и видит в ней то, чего она сама не замечала.
 
+- id: dessen-prosto-slushay
+  title: "Просто слушай"
+  author: Сара Дессен
+  year: 2006
+  original_language: en
+  genre: realism
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [self_acceptance, first_love]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, sibling_illness, toxic_friendship, class_boycott, trauma_recovery, suppressed_feelings, music, fashion, anger, mother, friends_drifting, school_popularity, false_accusation, sisters, people_pleasing, false_persona, friends_to_lovers, school_romance]
+  first_choice_for: [self_acceptance, public_shame, eating_disorder, trauma_recovery, suppressed_feelings, sisters, people_pleasing]
+  similar: [dessen-zamok-i-klyuch, anderson-govori, zappia-eliza-i-ee-monstry, born-vse-mesta-gde-ya-plakala, uest-ryadom-s-toboy, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe]
+  confirmed_by: https://www.livelib.ru/review/924743-prosto-slushaj-sara-dessen
+  annotation: >-
+    В рекламе Аннабель играет девушку, у которой есть всё, а в школе обедает одна: после летней вечеринки лучшая подруга настроила всех против неё. Что там случилось на самом деле, она не говорит никому. Дома хватает тревог из-за сестры Уитни, больной анорексией, и Аннабель не решается даже признаться маме, что больше не хочет быть моделью. Единственным её собеседником становится Оуэн, который помешан на странной музыке и никогда не врёт.
+  retellings:
+    bullying: >-
+      Школа поверила сплетне, но вины Аннабель в случившемся нет, и найдутся люди, готовые её выслушать.
+    loved_one_ill: >-
+      Сестра выбирается из болезни медленно: группа поддержки, травы на подоконнике, первый приготовленный ужин. Торопить её нельзя, быть рядом — можно.
+    self_acceptance: >-
+      Аннабель так долго отвечала, что всё нормально, что перестала слышать себя. Новый друг спрашивает ещё раз и ждёт настоящего ответа.
+  hooks:
+    first_love: >-
+      Самому грозному парню школы Аннабель честно говорит, что его любимую музыку невозможно слушать. С этого всё и начинается.
+
 - id: dessen-zamok-i-klyuch
   title: "Замок и ключ"
   author: Сара Дессен
@@ -607,7 +660,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, mother, absent_mother, parental_neglect, sisters]
+  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, absent_mother, parental_neglect, mother, sisters]
   first_choice_for: [unsafe_home, drinking_parent, absent_mother]
   similar: [dessen-chto-takoe-navsegda, zarr-dzhem-i-diksi, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, sparks-poslednyaya-pesnya]
   confirmed_by: https://m.livelib.ru/review/3559891-zamok-i-klyuch-sara-dessen
@@ -685,7 +738,7 @@
   best_age: 11
   length: short
   main_themes: [grief]
-  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, father, wild_animals, anger, boy_girl_friendship, suppressed_feelings]
+  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, suppressed_feelings, father, wild_animals, anger, boy_girl_friendship]
   first_choice_for: [parent_loss, suppressed_feelings]
   similar: [paterson-most-v-terabitiyu, pennipaker-paks, epplgeyt-krenshou, almond-skellig, bendzhamin-doklad-o-meduzah]
   confirmed_by: http://raspopin.den-za-dnem.ru/index_b.php?text=462
@@ -709,7 +762,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce, friendship]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, girls_friendship, father, absent_father, parent_affair]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, absent_father, parent_affair, girls_friendship, father]
   first_choice_for: [girls_friendship, absent_father]
   similar: [krich-dve-luny, gemaynhart-koyot-sanrayz, uilson-saharnaya-vata, voltts-moya-udivitelnaya-nedelya-s-tess, terneydzh-trizhdy-vezuchaya]
   confirmed_by: library-lists
@@ -731,7 +784,7 @@
   best_age: 11
   length: short
   main_themes: [animal_friend, loneliness]
-  tags: [dreamer, protector, new_school_moving, animals_nature, summer_holidays, real_world, set_today, warm, moving, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_alcohol, note_child_death, dogs, father, mother, drinking_parent, absent_mother, moving_house, first_friend, elderly_friend, stray_animals]
+  tags: [dreamer, protector, new_school_moving, animals_nature, summer_holidays, real_world, set_today, warm, moving, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_alcohol, note_child_death, drinking_parent, absent_mother, dogs, father, mother, moving_house, first_friend, elderly_friend, stray_animals]
   first_choice_for: [loneliness, absent_mother, moving_house, first_friend, animal_friend, dogs, stray_animals]
   similar: [neylor-shaylo, parr-tonya-glimmerdal, epplgeyt-ayvan, pennak-sobaka-pyos, gemaynhart-koyot-sanrayz, voltts-alyaska]
   confirmed_by: library-lists
@@ -759,7 +812,7 @@
   best_age: 16
   length: long
   main_themes: [temptation]
-  tags: [dreamer, past_era, new_school_moving, real_world, long_ago, thoughtful, twist, moving, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, note_child_death, note_abduction, rich_and_poor, unrequited_love, balls_manors]
+  tags: [dreamer, past_era, new_school_moving, real_world, long_ago, thoughtful, twist, moving, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, note_child_death, note_abduction, unrequited_love, rich_and_poor, balls_manors]
   similar: [bronte-dzheyn-eyr, tekkerey-yarmarka-tshcheslaviya, kollinz-zhenshchina-v-belom, gyugo-otverzhennye, fitsdzherald-velikiy-getsbi, kronin-yunye-gody, safon-ten-vetra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -816,7 +869,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, loved_one_ill]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics, parent_illness]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, parent_illness, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
   similar: [malo-bez-semi, bernett-malenkaya-printsessa, porter-pollianna, olkott-malenkie-zhenshchiny, kestner-knopka-i-anton, sergienko-kees-admiral-tyulpanov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -843,7 +896,7 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption, poverty]
-  tags: [on_their_own, past_era, real_world, long_ago, moving, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_corporal_punishment, note_hunger, note_abduction, note_illness, note_alcohol, parent_loss, orphanage, runaway, friend_loss, rich_and_poor, homelessness]
+  tags: [on_their_own, past_era, real_world, long_ago, moving, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_corporal_punishment, note_hunger, note_abduction, note_illness, note_alcohol, parent_loss, orphanage, friend_loss, homelessness, runaway, rich_and_poor]
   first_choice_for: [homelessness]
   similar: [malo-bez-semi, funke-korol-vorov, bernett-malenkaya-printsessa, lindgren-rasmus-brodyaga, bredli-voyna-kotoraya-spasla, korolenko-v-durnom-obshchestve]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -885,7 +938,7 @@
   best_age: 16
   length: long
   main_themes: [war]
-  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, second_world_war, blind_deaf, inventions, father, france, partisans]
+  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, blind_deaf, second_world_war, inventions, father, france, partisans]
   first_choice_for: [blind_deaf, war, second_world_war]
   similar: [zusak-knizhnyy-vor, khanna-solovey, remark-na-zapadnom-fronte-bez-peremen, toulz-dzhentlmen-v-moskve, boyn-malchik-na-vershine-gory, foer-zhutko-gromko-i-zapredelno-blizko, safon-ten-vetra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -979,7 +1032,7 @@
   best_age: 14
   length: short
   main_themes: [first_love]
-  tags: [quiet_observer, protector, summer_holidays, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_bullying, unrequited_love, balls_manors, public_shame, horses]
+  tags: [quiet_observer, protector, summer_holidays, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_bullying, unrequited_love, public_shame, balls_manors, horses]
   similar: [turgenev-pervaya-lyubov, tendryakov-vesennie-perevertyshi, tolstoy-ln-otrochestvo, pogodin-dubravka, dostoevskiy-belye-nochi]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1001,7 +1054,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home, orphan_adoption]
-  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, girl_lead, some_romance, dated, classic, note_loved_one_death, note_alcohol, note_domestic_abuse, note_neglect, note_hunger, note_mental_illness, note_illness, step_parent, drinking_parent, music, foster_family, girls_friendship]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, girl_lead, some_romance, dated, classic, note_loved_one_death, note_alcohol, note_domestic_abuse, note_neglect, note_hunger, note_mental_illness, note_illness, step_parent, drinking_parent, foster_family, music, girls_friendship]
   similar: [dostoevskiy-belye-nochi, bronte-dzheyn-eyr, panaeva-semeystvo-talnikovykh, turgenev-pervaya-lyubov, dikkens-bolshie-nadezhdy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1053,7 +1106,7 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, books_writing, grandparents, trauma_recovery, psychotherapy, death_anxiety]
+  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, trauma_recovery, psychotherapy, death_anxiety, books_writing, grandparents]
   first_choice_for: [anxiety, fear_courage, panic, trauma_recovery, psychotherapy]
   similar: [kinsella-v-poiskah-odri, laestadius-desyat-minut-vtorogo, grin-cherepahi, zappia-eliza-i-ee-monstry, voltts-sto-chasov-nochi, romanovskaya-udalit-etu-zapis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1075,7 +1128,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, father, mother, step_parent, girls_friendship, absent_father]
+  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, step_parent, absent_father, father, mother, girls_friendship]
   first_choice_for: [father, absent_father]
   similar: [kuznetsova-gde-papa, maleyko-moya-mama-lyubit-khudozhnika, voltts-moya-udivitelnaya-nedelya-s-tess, krasilshchik-davay-poedem-v-unalashku, mikheeva-yanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1091,6 +1144,7 @@
 
 - id: doyl-priklyucheniya-sherloka-kholmsa
   title: "Приключения Шерлока Холмса"
+  other_titles: ["Шерлок Холмс", "Sherlock Holmes"]
   author: Артур Конан Дойл
   year: 1892
   original_language: en
@@ -1159,6 +1213,7 @@
 
 - id: draanen-privet-dzhuli
   title: "Привет, Джули!"
+  other_titles: ["Flipped"]
   author: Венделин ван Драанен
   year: 2001
   original_language: en
@@ -1167,7 +1222,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, romantic_comedy, unrequited_love, grandparents, rich_and_poor, love_confession, school_romance, boy_in_love]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, unrequited_love, romantic_comedy, grandparents, rich_and_poor, love_confession, school_romance, boy_in_love]
   first_choice_for: [first_love, unrequited_love, school_romance]
   similar: [spinelli-stargerl, ryuter-serdtse-na-brayle, shmidt-bitvy-po-sredam, khyofler-tanets-glubokovodnoy-meduzy, uest-ty-mne-nravishsya, voltts-gips]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -1190,7 +1245,7 @@
   best_age: 15
   length: short
   main_themes: [war]
-  tags: [dreamer, protector, hard_times, among_friends, real_world, last_century, moving, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_war, note_death, note_loved_one_death, note_alcohol, note_violence, second_world_war, friend_loss, unrequited_love, mobility]
+  tags: [dreamer, protector, hard_times, among_friends, real_world, last_century, moving, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_war, note_death, note_loved_one_death, note_alcohol, note_violence, friend_loss, unrequited_love, mobility, second_world_war]
   similar: [okudzhava-bud-zdorov-shkolyar, kondratev-sashka, balter-do-svidaniya-malchiki, vasilev-a-zori-zdes-tikhie, shefner-sestra-pechali, verkin-oblachnyy-polk]
   confirmed_by: https://spbvedomosti.ru/news/culture/devochka_kak_eto_nbsp_bylo_
   annotation: >-
@@ -1332,7 +1387,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, mind, gifted, failure, parent_expectations, feeling_stupid]
+  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, failure, parent_expectations, feeling_stupid, mind, gifted]
   first_choice_for: [exams, failure, feeling_stupid, mind]
   similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, robinson-prizvanie, foer-eynshteyn-gulyaet-po-lune, khedfild-rukovodstvo-astronavta]
   annotation: >-
@@ -1353,7 +1408,7 @@
   best_age: 14
   length: medium
   main_themes: [family_warmth, comic_trouble]
-  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparents, village, grandparent_loss, ethnic_roots, soviet_life, raised_by_grandparents, eccentric_family]
+  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparent_loss, grandparents, village, ethnic_roots, soviet_life, raised_by_grandparents, eccentric_family]
   first_choice_for: [grandparents, raised_by_grandparents, family_warmth, village]
   similar: [abgaryan-manyunya, iskander-detstvo-chika, saroyan-chelovecheskaya-komediya, nushich-avtobiografiya, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://beta.livelib.ru/review/586779-ya-babushka-iliko-i-illarion-nodar-dumbadze
@@ -1428,7 +1483,7 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, inspiring, ends_bittersweet, easy, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_suicide, note_abduction, note_child_death, note_animal_death, warrior_girl, music, friend_loss]
+  tags: [rebel, on_their_own, journey, future_science, set_in_future, gripping, inspiring, ends_bittersweet, easy, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_suicide, note_abduction, note_child_death, note_animal_death, friend_loss, warrior_girl, music]
   similar: [rot-divergent, vesterfeld-urodina, murleva-zimnyaya-bitva, lukyanenko-tantsy-na-snegu, kollinz-golodnye-igry]
   confirmed_by: https://www.rusf.ru/marser/articles/rec/rec13.htm
   annotation: >-
@@ -1448,7 +1503,7 @@
   best_age: 12
   length: medium
   main_themes: [other_world, quest]
-  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, royal_court, warrior_girl, visible_difference, step_parent, monsters, wizard_apprentice]
+  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, visible_difference, step_parent, royal_court, warrior_girl, monsters, wizard_apprentice]
   first_choice_for: [other_world, warrior_girl]
   similar: [sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, lyuis-lev-koldunya-i-platyanoy-shkaf, lukyanenko-nedotyopa, pratchett-malenkiy-svobodnyy-narodets, ende-beskonechnaya-istoriya, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1478,7 +1533,7 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, dragons, enemies_to_lovers, retold_tale, royal_court, feeling_ugly, kidnapping, inhuman_love]
+  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, feeling_ugly, dragons, enemies_to_lovers, retold_tale, royal_court, kidnapping, inhuman_love]
   first_choice_for: [magic_love, dragons, inhuman_love]
   similar: [dzhons-hodyachiy-zamok, gromyko-o-bednom-koshchee, bigl-posledniy-edinorog, novik-zimnee-serebro, rodzherson-magiya-vorona, shvarts-obyknovennoe-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1503,7 +1558,7 @@
   best_age: 16
   length: medium
   main_themes: [fear_courage, guilt_conscience]
-  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, note_frightening, enemies_to_lovers, public_shame, panic, disaster, curses]
+  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, note_frightening, public_shame, panic, enemies_to_lovers, disaster, curses]
   first_choice_for: [fear_courage, curses]
   similar: [le-guin-volshebnik-zemnomorya, aberkrombi-polkorolya, semyonova-volkodav, pekhov-peresmeshnik, dyachenko-ritual, loginov-mnogorukiy-bog-dalayna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1619,6 +1674,7 @@
 
 - id: dyuma-tri-mushketyora
   title: "Три мушкетёра"
+  other_titles: ["Д’Артаньян и три мушкетёра"]
   author: Александр Дюма
   year: 1844
   original_language: fr
@@ -1684,7 +1740,7 @@
   best_age: 12
   length: medium
   main_themes: [apocalypse, unsolved_mystery]
-  tags: [thinker, adventurer, investigation, future_science, set_in_future, gripping, twist, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_illness, ciphers, inventions, grandparent_loss, labyrinth, bunker]
+  tags: [thinker, adventurer, investigation, future_science, set_in_future, gripping, twist, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparent_loss, ciphers, inventions, labyrinth, bunker]
   first_choice_for: [apocalypse, bunker]
   similar: [morskhyoys-teni-radovara, louri-dayushchiy, igera-poslednyaya-skazitelnitsa, greve-meto-dom, styuart-taynoe-obshchestvo-benedikta, daggan-chto-to-ne-tak-v-gorode-ideal]
   confirmed_by: http://www.miloserdie.ru/articles/gorod-ember-privivka-ot-straha-lekarstvo-ot-trevogi
@@ -1728,6 +1784,7 @@
 
 - id: dzhekson-horoshih-devochek-ne-ubivayut
   title: "Хороших девочек не убивают"
+  other_titles: ["A Good Girl's Guide to Murder"]
   author: Холли Джексон
   year: 2019
   original_language: en
@@ -1748,6 +1805,28 @@
       Расшифровки бесед, переписки и схемы лежат прямо на страницах: у тебя ровно те же улики, что у Пиппы. Успеешь раньше неё?
     thriller: >-
       Первую записку с угрозой Пиппа находит в собственном спальном мешке. Значит, тот, кого она ищет, стоял совсем рядом.
+
+- id: dzhenova-navek-elis
+  title: "Навеки Элис"
+  other_titles: ["Всё ещё Элис"]
+  author: Лайза Дженова
+  year: 2007
+  original_language: en
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [illness_disability]
+  tags: [thinker, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, woman_lead, no_romance, niche, note_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_child_death, note_alcohol, dementia, parent_illness, mother, mind, medicine, memory_loss, women_in_science]
+  first_choice_for: [dementia]
+  similar: [kiz-tsvety-dlya-eldzhernona, ogava-lyubimoe-uravnenie-professora, kalaniti-kogda-dykhanie-rastvoryaetsya, bobi-skafandr-i-babochka, saks-chelovek-kotoryy-prinyal-zhenu, sparks-dnevnik-pamyati]
+  annotation: >-
+    Элис Хауленд, пятидесятилетний профессор Гарварда, забывает слово посреди лекции, а потом не может найти дорогу домой в знакомом квартале. Диагноз — ранняя болезнь Альцгеймера. Месяц за месяцем мы видим её глазами, как ускользают работа, книги и имена. Муж-учёный ищет лекарство и прячется в лаборатории, взрослые дети спорят, как быть, а младшая дочь Лидия, с которой Элис вечно ссорилась, учится разговаривать с ней по-новому.
+  retellings:
+    illness_disability: >-
+      Элис забудет сегодняшний день, но это не значит, что он был ей не нужен.
+    loved_one_ill: >-
+      Когда мама теряет нить разговора, она по-прежнему слышит, с каким чувством к ней обращаются.
 
 - id: dzherom-troe-v-lodke
   title: "Трое в лодке, не считая собаки"
@@ -1786,7 +1865,7 @@
   best_age: 16
   length: long
   main_themes: [first_love, bullying]
-  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, enemies_to_lovers, step_parent, parent_loss, street_gangs, fake_dating, school_romance]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, step_parent, parent_loss, enemies_to_lovers, street_gangs, fake_dating, school_romance]
   first_choice_for: [enemies_to_lovers, fake_dating]
   similar: [lavrinovich-lyubov-pod-napryazheniem, sholokhova-nizhe-bezdny-vyshe-oblakov, novak-moya-zhizn-s-malchikami-uolter, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, fitspatrik-moya-zhizn-po-sosedstvu]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
@@ -1814,7 +1893,7 @@
   best_age: 14
   length: medium
   main_themes: [emigration, first_love]
-  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, east_asia, royal_court, ethnic_roots, father, romantic_comedy, absent_father, japan]
+  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, absent_father, east_asia, royal_court, ethnic_roots, father, romantic_comedy, japan]
   first_choice_for: [ethnic_roots, royal_court]
   similar: [kebot-dnevniki-printsessy, o-xoxo-tseluyu-obnimayu, uelch-lyubov-i-morozhenoe, han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, kass-otbor]
   confirmed_by: https://beta.livelib.ru/review/3034879-tokio-dolgo-i-schastlivo-emiko-dzhin
@@ -1831,6 +1910,7 @@
 
 - id: dzhons-hodyachiy-zamok
   title: "Ходячий замок"
+  other_titles: ["Ходячий замок Хаула", "Howl's Moving Castle"]
   author: Диана Уинн Джонс
   year: 1986
   original_language: en
@@ -1897,7 +1977,7 @@
   best_age: 11
   length: medium
   main_themes: [siblings, everyday_magic]
-  tags: [quiet_observer, new_school_moving, family_home, magic_world, timeless, funny, twist, warm, ends_well, moderate, boy_lead, no_romance, niche, note_loved_one_death, note_abduction, note_domestic_abuse, witches, in_shadow, cats, parallel_worlds, wizard_apprentice]
+  tags: [quiet_observer, new_school_moving, family_home, magic_world, timeless, funny, twist, warm, ends_well, moderate, boy_lead, no_romance, niche, note_loved_one_death, note_abduction, note_domestic_abuse, in_shadow, witches, cats, parallel_worlds, wizard_apprentice]
   first_choice_for: [in_shadow]
   similar: [dzhons-vedmina-nedelya, rouling-filosofskiy-kamen, taunsend-ispytaniya-morrigan-krou, bellers-tayna-doma-s-chasami, pratchett-malenkiy-svobodnyy-narodets, nesbit-pyatero-detey-i-ono, straud-amulet-samarkanda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

@@ -54,7 +54,7 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [dreamer, hard_times, school_life, real_world, last_century, gripping, thoughtful, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_persecution, note_bullying, note_discrimination, note_loved_one_death, stalin_terror, soviet_life, father, parent_in_prison]
+  tags: [dreamer, hard_times, school_life, real_world, last_century, gripping, thoughtful, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_persecution, note_bullying, note_discrimination, note_loved_one_death, parent_in_prison, stalin_terror, soviet_life, father]
   first_choice_for: [injustice_repression, stalin_terror]
   similar: [yakovleva-deti-vorona, gromova-sakharnyy-rebenok, kolpakova-polynnaya-elka, kozyreva-devochka-pered-dveryu, boyn-malchik-na-vershine-gory, litvina-istoriya-staroy-kvartiry]
   confirmed_by: http://www.pgbooks.ru/books/book/?ELEMENT_ID=7807
@@ -78,7 +78,7 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, first_love]
-  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, romantic_comedy, breakup, winter_holidays, grandparents, friends_drifting, new_baby, large_family, friends_to_lovers, eccentric_family]
+  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, breakup, romantic_comedy, winter_holidays, grandparents, friends_drifting, new_baby, large_family, friends_to_lovers, eccentric_family]
   first_choice_for: [heartbreak, breakup, romantic_comedy, winter_holidays]
   similar: [grin-pust-idyot-sneg, uest-stan-moim-parnem, han-vsem-parnyam, novak-moya-zhizn-s-malchikami-uolter, gir-zamok-v-oblakakh, lavrinovich-lyubov-pod-napryazheniem]
   annotation: >-
@@ -186,7 +186,7 @@
   best_age: 12
   length: long
   main_themes: [other_world, self_acceptance]
-  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, books_writing, dragons, epic_fantasy, weight, parent_loss, father, wishes, inside_book]
+  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, weight, parent_loss, books_writing, dragons, epic_fantasy, father, wishes, inside_book]
   first_choice_for: [other_world, wishes, inside_book]
   similar: [funke-chernilnoe-serdtse, ende-momo, tolkin-khobbit, lyuis-lev-koldunya-i-platyanoy-shkaf, murleva-reka-tekushchaya-vspyat, le-guin-volshebnik-zemnomorya, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -242,7 +242,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, magical_realism, road_trip, witches, bullying_witness]
+  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, bullying_witness, magical_realism, road_trip, witches]
   first_choice_for: [peer_pressure]
   similar: [murleva-reka-tekushchaya-vspyat, yumoto-druzya, hirsh-zabytye-legendy, dashevskaya-villi, yansson-volshebnaya-zima, kadono-vedmina-sluzhba-dostavki]
   confirmed_by: https://www.1c-interes.ru/news/31622635/
@@ -290,7 +290,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty]
-  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, cats, father, family_money_loss, homelessness]
+  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, family_money_loss, homelessness, cats, father]
   first_choice_for: [poverty, family_money_loss, homelessness]
   similar: [epplgeyt-ayvan, dikamillo-uinn-diksi, tompson-talant-koula, uilson-saharnaya-vata, gemaynhart-koyot-sanrayz, almond-skellig]
   annotation: >-
@@ -337,7 +337,7 @@
   best_age: 12
   length: short
   main_themes: [friendship, early_responsibility]
-  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, mother, panic, drinking_parent, winter_holidays, parent_mental_illness, parent_illness]
+  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, panic, drinking_parent, parent_mental_illness, parent_illness, mother, winter_holidays]
   first_choice_for: [loved_one_ill, early_responsibility, parent_mental_illness]
   similar: [shtaynkhyofel-riko-oskar, hageryup-markus-i-diana, svingen-ballada-o-slomannom-nose, sashar-ya-ne-veryu-v-monstrov, parr-vafelnoe-serdtse, uilson-razrisovannaya-mama]
   confirmed_by: https://os.colta.ru/literature/projects/78/details/264

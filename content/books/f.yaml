@@ -1,3 +1,28 @@
+- id: farmer-dom-skorpiona
+  title: "Дом Скорпиона"
+  author: Нэнси Фармер
+  year: 2002
+  original_language: en
+  genre: dystopia
+  age: [12, 17]
+  best_age: 14
+  length: long
+  main_themes: [against_the_system, self_acceptance]
+  tags: [outsider, family_home, hard_times, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_drugs, note_violence, note_abduction, note_discrimination, note_bullying, note_neglect, note_corporal_punishment, note_animal_death, note_alcohol, note_suicide, note_persecution, note_illness, mafia, biology, global_south, supportive_adult, mind_control, human_experiments, immortality, slavery]
+  first_choice_for: [human_experiments]
+  similar: [shusterman-begletsy, louri-dayushchiy, bachigalupi-razrushitel-korabley, ness-postup-haosa, greve-meto-dom, terri-styortaya, isiguro-ne-otpuskay-menya]
+  confirmed_by: https://github.com/zygmuntz/goodbooks-10k
+  annotation: >-
+    Мальчик Матт растёт среди маковых полей страны Опиум и узнаёт, что он клон её хозяина, стосорокалетнего наркобарона Эль Патрона. В поместье клонов считают скотом, но старик почему-то балует Матта, нанимает ему учителей и позволяет заниматься музыкой. По-человечески к мальчику относятся только кухарка Селия, телохранитель Тэм Лин и девочка Мария. Взрослея, Матт подбирается к вопросу, на который никто не хочет отвечать: зачем его создали?
+  retellings:
+    self_acceptance: >-
+      У Матта те же клетки, что у злодея, но каким человеком стать, он решает сам.
+    prejudice: >-
+      Одной надписи на ступне хватает, чтобы с ребёнком стали обращаться как со зверем. Стыдиться тут должен не он.
+  hooks:
+    against_the_system: >-
+      На здешних полях работают люди с чипом в голове: без приказа они не догадаются даже попить воды.
+
 - id: fayn-muchnye-mladentsy
   title: "Мучные младенцы"
   author: Энн Файн
@@ -8,7 +33,7 @@
   best_age: 13
   length: short
   main_themes: [divorce, comic_trouble]
-  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, father, mother, learning_difficulty, new_baby, absent_father, school_comedy]
+  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, learning_difficulty, absent_father, father, mother, new_baby, school_comedy]
   first_choice_for: [absent_father]
   similar: [shmidt-bitvy-po-sredam, gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, korman-restart, kottrell-boys-prosto-kosmos]
   confirmed_by: https://www.psychologies.ru/archive/enn-fayn-muchnyie-mladentsyi-spisok-pregresheniy/
@@ -173,7 +198,7 @@
   best_age: 16
   length: medium
   main_themes: [being_different]
-  tags: [outsider, quiet_observer, animals_nature, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, man_lead, no_romance, niche, true_story, note_suicide_mention, note_hunger, note_death, note_alcohol, wilderness, shyness, mind, social_withdrawal, hermit]
+  tags: [outsider, quiet_observer, animals_nature, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, man_lead, no_romance, niche, true_story, note_suicide_mention, note_hunger, note_death, note_alcohol, social_withdrawal, wilderness, shyness, mind, hermit]
   first_choice_for: [hermit]
   similar: [peskov-taezhnyy-tupik, konetti-vosem-gor, kurilov-odin-v-okeane, keyn-introverty, kalvino-baron-na-dereve]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -225,7 +250,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, thinker, new_school_moving, investigation, magic_nearby, long_ago, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, fae, winter_holidays, balls_manors, foster_family]
+  tags: [adventurer, thinker, new_school_moving, investigation, magic_nearby, long_ago, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, foster_family, fae, winter_holidays, balls_manors]
   similar: [banzl-mehanicheskoe-serdtse, guterson-tayna-otelya-zimniy-dom, bernett-tainstvennyy-sad, teylor-zlomandr, bitti-serafina-i-chyornyy-plashch, bellers-tayna-doma-s-chasami]
   annotation: >-
     Если собрать эту ворону из деталей и завести ключом, она немедленно начнёт ворчать и командовать. Другой компании у сироты Серен нет. В валлийской усадьбе крёстного мебель стоит под чехлами, хозяева уехали, а экономка обрывает любой вопрос об их сыне Томосе. Серен рискует вернуться в приют, но всё-таки пробирается на запретный чердак. Похоже, мальчика увели не люди, и идти за ним придётся с вороной, которая сама многого недоговаривает.
@@ -269,7 +294,7 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, mother, parent_expectations, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, parent_expectations, mother, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love]
   first_choice_for: [parents_conflict, parent_expectations, large_family, first_love, summer_romance, forbidden_love]
   similar: [novak-moya-zhizn-s-malchikami-uolter, dessen-chto-takoe-navsegda, han-etim-letom, metson-morozhenoe-so-vkusom-leta, uest-rasstoyanie-mezhdu-nami, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -341,7 +366,7 @@
   best_age: 17
   length: long
   main_themes: [grief]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, father, grandparents, literary_puzzle, trauma_recovery, guilt_after_loss]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, trauma_recovery, guilt_after_loss, father, grandparents, literary_puzzle]
   similar: [heddon-ubiystvo-sobaki, bakman-babushka-velela-klanyatsya, zusak-knizhnyy-vor, pitcher-moya-sestra, dorr-ves-nevidimyy-nam-svet, gorder-apelsinovaya-devushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -442,7 +467,7 @@
   best_age: 14
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, family_home, past_era, real_world, long_ago, funny, ends_well, demanding, boy_lead, some_romance, dated, classic, school_curriculum, play, note_domestic_abuse, note_abduction, note_suicide_mention, satire, overprotection, mother]
+  tags: [joker, family_home, past_era, real_world, long_ago, funny, ends_well, demanding, boy_lead, some_romance, dated, classic, school_curriculum, play, note_domestic_abuse, note_abduction, note_suicide_mention, overprotection, satire, mother]
   similar: [gogol-revizor, griboedov-gore-ot-uma, filatov-pro-fedota-streltsa, nushich-avtobiografiya, shou-pigmalion]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -487,7 +512,7 @@
   best_age: 15
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, music, parent_loss, sibling_loss, afterlife, classical_music]
+  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, parent_loss, sibling_loss, music, afterlife, classical_music]
   first_choice_for: [music, classical_music]
   similar: [oliver-prezhde-chem-ya-upadu, grin-vinovaty-zvezdy, nelson-nebo-povsyudu, kuk-polnochnoe-solntse, sparks-speshi-lyubit, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -514,7 +539,7 @@
   best_age: 13
   length: short
   main_themes: [first_love, divorce]
-  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, father, love_triangle, unrequited_love, step_parent, soviet_life, absent_father, friends_to_lovers]
+  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, unrequited_love, step_parent, absent_father, father, love_triangle, soviet_life, friends_to_lovers]
   first_choice_for: [absent_father, heartbreak, unrequited_love]
   similar: [pogodin-dubravka, tendryakov-vesennie-perevertyshi, grin-alye-parusa, mikhasenko-milyy-ep, shcherbakova-vam-i-ne-snilos, draanen-privet-dzhuli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -610,7 +635,7 @@
   best_age: 17
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, dreamer, big_passion, school_life, real_world, last_century, inspiring, thoughtful, ends_well, demanding, boy_lead, man_lead, no_romance, niche, popular_science, true_story, note_discrimination, note_suicide_mention, note_sexual_content, note_persecution, maths_physics, gifted, soviet_life, ethnic_hostility, mathematics]
+  tags: [thinker, dreamer, big_passion, school_life, real_world, last_century, inspiring, thoughtful, ends_well, demanding, boy_lead, man_lead, no_romance, niche, popular_science, true_story, note_discrimination, note_suicide_mention, note_sexual_content, note_persecution, ethnic_hostility, maths_physics, gifted, soviet_life, mathematics]
   first_choice_for: [maths_physics, mathematics]
   similar: [feynman-vy-konechno-shutite, litvak-komu-nuzhna-matematika, orlin-matematika-s-duratskimi-risunkami, singkh-kniga-shifrov, ogava-lyubimoe-uravnenie-professora, khoking-kratkie-otvety]
   confirmed_by: https://21mm.ru/news/korotko/anons-knigi-lyubov-i-matematika-serdtse-skrytnoy-realnosti
@@ -637,7 +662,7 @@
   best_age: 14
   length: medium
   main_themes: [divorce, growing_up]
-  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, mother, father, soviet_life, anger, runaway, absent_mother, parent_affair]
+  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, absent_mother, parent_affair, mother, father, soviet_life, anger, runaway]
   first_choice_for: [divorce, family_secret, absent_mother, parent_affair]
   similar: [aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, rybakov-kanikuly-krosha, mikhasenko-milyy-ep, stark-pust-tantsuyut-belye-medvedi, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -689,7 +714,7 @@
   best_age: 11
   length: long
   main_themes: [orphan_adoption, siblings]
-  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, runaway, heist, team_of_friends, foster_family, brothers, homelessness, italy]
+  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, foster_family, homelessness, runaway, heist, team_of_friends, brothers, italy]
   first_choice_for: [runaway, brothers, italy]
   similar: [funke-chernilnoe-serdtse, kestner-emil-i-syshchiki, styuart-taynoe-obshchestvo-benedikta, sniket-skvernoe-nachalo, konigsburg-iz-arhiva-missis-frankvayler, vegelius-pravda-o-salli-dzhons, sashar-yamy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

@@ -60,7 +60,7 @@
   best_age: 14
   length: long
   main_themes: [quest]
-  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, monsters, books_writing, mobility, epic_fantasy, dark_fantasy, monster_hunters]
+  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, mobility, monsters, books_writing, epic_fantasy, dark_fantasy, monster_hunters]
   first_choice_for: [monsters, monster_hunters]
   similar: [dileyni-uchenik-vedmaka, lloyd-dzhons-doma-kostey, sobol-dariteli-dar-ognya, straud-krichashchaya-lestnitsa, rodzherson-magiya-shipov, harding-svet-v-glubine]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -257,7 +257,7 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [rebel, protector, new_school_moving, past_era, real_world, long_ago, moving, thoughtful, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_loved_one_death, note_death, note_child_death, note_suicide, note_illness, note_hunger, note_alcohol, enemies_to_lovers, rich_and_poor, balls_manors, parent_loss]
+  tags: [rebel, protector, new_school_moving, past_era, real_world, long_ago, moving, thoughtful, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_loved_one_death, note_death, note_child_death, note_suicide, note_illness, note_hunger, note_alcohol, parent_loss, enemies_to_lovers, rich_and_poor, balls_manors]
   similar: [ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr, bronte-neznakomka-iz-uayldfell-kholla, mitchell-unesennye-vetrom, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -303,7 +303,7 @@
   best_age: 12
   length: short
   main_themes: [exams, vocation]
-  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, grandparents, inventions, failure, parent_expectations, school_refusal, supportive_adult, parents_quarrel, feeling_stupid]
+  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, failure, parent_expectations, school_refusal, parents_quarrel, feeling_stupid, grandparents, inventions, supportive_adult]
   first_choice_for: [exams, parents_conflict, grandparents, failure, learning_difficulty, school_refusal, feeling_stupid, vocation, inventions]
   similar: [sashar-ya-ne-veryu-v-monstrov, hant-mir-glazami-elli, dashevskaya-ya-ne-tormoz, stark-chudaki-i-zanudy, palasio-chudo, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -333,7 +333,7 @@
   best_age: 12
   length: short
   main_themes: [guilt_conscience, thriller]
-  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, soviet_life, spies, father, lies, parent_in_prison]
+  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, parent_in_prison, soviet_life, spies, father, lies]
   first_choice_for: [parent_in_prison]
   similar: [rybakov-kortik, matveev-zelenye-tsepochki, elchin-stalinskiy-nos, yakovleva-deti-vorona, kaverin-dva-kapitana]
   public_domain: true
@@ -404,7 +404,7 @@
   best_age: 12
   length: medium
   main_themes: [grief, parents_conflict]
-  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, cats, pet_loss, father, vets_zoos, faith, parent_loss]
+  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, pet_loss, parent_loss, cats, father, vets_zoos, faith]
   first_choice_for: [pet_loss]
   similar: [gelliko-dzhenni, dikamillo-krolik-edvard, pennipaker-paks, bernett-tainstvennyy-sad, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://pgbooks.ru/books/book/9484
@@ -431,7 +431,7 @@
   best_age: 12
   length: medium
   main_themes: [grief, voyage]
-  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, road_trip, parent_loss, sibling_loss, father, cats, team_of_friends, suppressed_feelings]
+  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, parent_loss, sibling_loss, suppressed_feelings, road_trip, father, cats, team_of_friends]
   first_choice_for: [grief, father, parent_loss, sibling_loss, voyage, road_trip]
   similar: [krich-dve-luny, sloun-ya-schitayu-po-7, bendzhamin-doklad-o-meduzah, dikamillo-uinn-diksi, shmidt-karter-dzhons, voltts-alyaska]
   confirmed_by: https://want2read.ru/chitaem-vmeste/kniga-nedeli-koyot-sanrayz-neveroyatnaya-gonka-na-shkolnom-avtobuse-dena-gemaynharta/
@@ -445,6 +445,52 @@
   hooks:
     voyage: >-
       Через всю Америку за считаные дни, с котёнком, козой и случайными попутчиками. Главное, чтобы водитель не догадался, куда он едет.
+
+- id: genri-dary-volkhvov
+  title: "Дары волхвов"
+  author: О. Генри
+  year: 1905
+  original_language: en
+  genre: romance
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [first_love]
+  tags: [dreamer, family_home, real_world, long_ago, warm, moving, twist, ends_well, easy, woman_lead, much_romance, sure_hit, classic, short_stories, school_curriculum, note_none, winter_holidays]
+  first_choice_for: [winter_holidays]
+  similar: [genri-posledniy-list, kuprin-chudesnyy-doktor, grin-alye-parusa, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, pushkin-povesti-belkina]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    Завтра Рождество, а у Деллы на подарок мужу всего один доллар восемьдесят семь центов. В их дешёвой нью-йоркской квартирке есть только два сокровища: золотые часы Джима, доставшиеся ему от отца и деда, и её каштановые волосы ниже колен. Поплакав на кушетке и постояв перед зеркалом, Делла надевает старую шляпку и выбегает на улицу. Один из самых известных рассказов о любви занимает всего несколько страниц.
+  retellings:
+    poverty: >-
+      Квартира за восемь долларов, звонок не работает, пальто износилось, но каждый вечер здесь друг друга очень ждут.
+  hooks:
+    first_love: >-
+      Что подарить самому любимому человеку, если в кошельке одна мелочь? Десять минут чтения, а помнить будешь долго.
+
+- id: genri-posledniy-list
+  title: "Последний лист"
+  author: О. Генри
+  year: 1907
+  original_language: en
+  genre: realism
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [loved_one_ill]
+  tags: [protector, among_friends, real_world, long_ago, moving, twist, ends_bittersweet, easy, woman_lead, no_romance, sure_hit, classic, short_stories, note_illness, note_death, note_alcohol, note_suicide_mention, friend_illness, drawing, girls_friendship]
+  first_choice_for: [friend_illness]
+  similar: [genri-dary-volkhvov, grin-zelyonaya-lampa, kuprin-chudesnyy-doktor, shmitt-oskar-i-rozovaya-dama, sent-ekzyuperi-malenkiy-prints, rubina-kogda-zhe-poydet-sneg]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Молодая художница Джонси лежит с воспалением лёгких и считает листья на старом плюще за окном: она решила, что умрёт, когда упадёт последний. Врач говорит её подруге Сью, что лекарства мало помогут, пока больная сама не захочет жить. Сью делится бедой с соседом Берманом, ворчливым неудачником, который много лет грозится написать шедевр. А ночью над Нью-Йорком поднимается ветер с ледяным дождём. В рассказе всего несколько страниц.
+  retellings:
+    loved_one_ill: >-
+      Сью плачет в соседней комнате, а к больной подруге входит насвистывая и садится работать рядом.
+  hooks:
+    art_music: >-
+      Старик сорок лет занимается живописью, а холст для его главной картины всё ещё чист.
 
 - id: genri-vozhd-krasnokozhikh
   title: "Вождь краснокожих"
@@ -468,6 +514,7 @@
 
 - id: gerbert-dyuna
   title: "Дюна"
+  other_titles: ["Dune"]
   author: Фрэнк Герберт
   year: 1965
   original_language: en
@@ -477,7 +524,7 @@
   best_age: 16
   length: long
   main_themes: [space, intrigue]
-  tags: [thinker, new_school_moving, hard_times, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_drugs, note_sexual_violence, note_persecution, note_abduction, note_suicide, epic_fantasy, royal_court, ecology, faith, parent_loss, chosen_one, space_opera, alien_planet]
+  tags: [thinker, new_school_moving, hard_times, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_drugs, note_sexual_violence, note_persecution, note_abduction, note_suicide, parent_loss, epic_fantasy, royal_court, ecology, faith, chosen_one, space_opera, alien_planet]
   first_choice_for: [space, chosen_one, space_opera]
   similar: [azimov-akademiya, braun-aloe-vosstanie, kard-igra-endera, strugatskie-trudno-byt-bogom, sanderson-pepel-i-stal, chaykovski-deti-vremeni, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -502,7 +549,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, gifted, failure, parent_expectations, boarding_school, exhaustion]
+  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, failure, parent_expectations, exhaustion, gifted, boarding_school]
   first_choice_for: [parent_expectations, gifted]
   similar: [noulz-separatnyy-mir, selindzher-nad-propastyu-vo-rzhi, kronin-yunye-gody, kafka-prevrashchenie, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -548,7 +595,7 @@
   best_age: 13
   length: medium
   main_themes: [grief, friendship]
-  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, holocaust, parent_loss, second_world_war, father]
+  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, parent_loss, holocaust, second_world_war, father]
   first_choice_for: [parent_loss]
   similar: [kyoyer-kniga-vsekh-veshchey, tor-ostrov-v-more, yumoto-druzya, shmidt-poka-normalno, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -572,7 +619,7 @@
   best_age: 13
   length: medium
   main_themes: [growing_up]
-  tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, ghosts, foster_family, vampires, witches, werewolves, afterlife]
+  tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, foster_family, ghosts, vampires, witches, werewolves, afterlife]
   first_choice_for: [ghosts, growing_up]
   similar: [straud-krichashchaya-lestnitsa, geyman-koralina, riggz-dom-strannyh-detey, shvab-gorod-prizrakov, okse-nochnoy-sadovnik, anderson-izbushka-na-kurih-nozhkah, pratchett-malenkiy-svobodnyy-narodets]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -593,7 +640,7 @@
 
 - id: geyman-koralina
   title: "Коралина"
-  other_titles: ["Коралина в Стране Кошмаров"]
+  other_titles: ["Коралина в Стране Кошмаров", "Coraline"]
   author: Нил Гейман
   year: 2002
   original_language: en
@@ -602,7 +649,7 @@
   best_age: 11
   length: short
   main_themes: [real_scare, fear_courage]
-  tags: [adventurer, new_school_moving, family_home, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, teen_favourite, note_frightening, note_abduction, note_child_death, monsters, ghosts, cats, mother, parental_neglect, parallel_worlds, haunted_house, doubles]
+  tags: [adventurer, new_school_moving, family_home, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, teen_favourite, note_frightening, note_abduction, note_child_death, parental_neglect, monsters, ghosts, cats, mother, parallel_worlds, haunted_house, doubles]
   first_choice_for: [fear_courage, real_scare, haunted_house, doubles]
   similar: [uayt-nochnye-tetradi, arden-tumannaya-dolina, geyman-istoriya-s-kladbishchem, okse-nochnoy-sadovnik, hiks-dnevnik-propavshey-primrouz, shvab-gorod-prizrakov, daggan-chto-to-ne-tak-v-gorode-ideal, harding-pesnya-kukushki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -631,7 +678,7 @@
   best_age: 11
   length: short
   main_themes: [myths]
-  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, norse_myths, mobility, ordinary_hero, step_parent]
+  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, mobility, step_parent, norse_myths, ordinary_hero]
   first_choice_for: [norse_myths]
   similar: [kouell-kak-priruchit-drakona, geyman-skandinavskie-bogi, lyuis-lev-koldunya-i-platyanoy-shkaf, lindgren-roni, nilson-piraty-ledovogo-morya, riordan-mech-leta, tolkin-khobbit]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -688,6 +735,29 @@
     intrigue: >-
       Как вернуть украденный молот? У Локи есть план, и для него Тора придётся нарядить невестой.
 
+- id: geyv-russkaya-pyatyorka
+  title: "Русская пятёрка"
+  author: Кит Гейв
+  year: 2018
+  original_language: en
+  genre: memoir
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [sport]
+  tags: [big_passion, new_school_moving, real_world, last_century, inspiring, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_alcohol, note_death, note_child_death, hockey, team_of_friends, soviet_life, language_barrier, athlete_memoir, coach, nineties]
+  first_choice_for: [hockey, athlete_memoir]
+  similar: [fetisov-overtaym, belov-dvizhenie-vverkh, ibragimovich-ya-zlatan, sharapova-neuderzhimaya, nayt-prodavets-obuvi]
+  confirmed_by: https://mybook.ru./author/kit-gejv/russkaya-pyaterka
+  annotation: >-
+    Хоккейный «Детройт» десятилетиями не выигрывал Кубок Стэнли и решился на дерзость — добыть игроков из-за железного занавеса. Журналист Кит Гейв знал русский и сам передал в Хельсинки тайные письма Сергею Фёдорову и Владимиру Константинову. Он рассказывает о побегах, взятках и липовом диагнозе, о том, как к этим двоим присоединились Козлов, Фетисов и Ларионов и как их игра в пас изменила НХЛ.
+  retellings:
+    emigration: >-
+      Без языка и без уверенности, что можно будет вернуться домой, они становятся своими в чужом городе — смена за сменой.
+  hooks:
+    sport: >-
+      Тренер выпускает на лёд сразу пятерых русских, и соперники перестают видеть шайбу.
+
 - id: ginzburg-krutoy-marshrut
   title: "Крутой маршрут"
   author: Евгения Гинзбург
@@ -721,7 +791,7 @@
   best_age: 14
   length: medium
   main_themes: [time_travel, magic_love]
-  tags: [joker, investigation, family_home, magic_nearby, set_today, long_ago, gripping, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, enemies_to_lovers, romantic_comedy, ghosts, in_shadow, balls_manors, into_the_past]
+  tags: [joker, investigation, family_home, magic_nearby, set_today, long_ago, gripping, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, in_shadow, enemies_to_lovers, romantic_comedy, ghosts, balls_manors, into_the_past]
   first_choice_for: [magic_love, time_travel, into_the_past, enemies_to_lovers]
   similar: [fyoller-volshebnaya-gondola, gir-zilber, gleyzer-knizhnye-stranniki, braken-passazhirka, dabo-obruchyonnye-kholodom, garber-karaval, glison-mehanicheskiy-skarabey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -818,7 +888,7 @@
   best_age: 11
   length: short
   main_themes: [illness_disability, parents_conflict]
-  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, father, girls_friendship, public_shame, embarrassing_parents]
+  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, public_shame, father, girls_friendship, embarrassing_parents]
   first_choice_for: [new_kid, parents_conflict, father, speech, embarrassing_parents]
   similar: [bell-superuho, dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, uilson-saharnaya-vata, parr-tonya-glimmerdal, palasio-chudo]
   confirmed_by: library-lists
@@ -997,7 +1067,7 @@
   best_age: 14
   length: short
   main_themes: [war]
-  tags: [adventurer, protector, hard_times, past_era, real_world, long_ago, dark, moving, ends_tragically, demanding, man_lead, boy_lead, some_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_child_death, note_discrimination, note_hunger, note_alcohol, note_suicide_mention, note_corporal_punishment, note_abduction, father, parent_expectations]
+  tags: [adventurer, protector, hard_times, past_era, real_world, long_ago, dark, moving, ends_tragically, demanding, man_lead, boy_lead, some_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_child_death, note_discrimination, note_hunger, note_alcohol, note_suicide_mention, note_corporal_punishment, note_abduction, parent_expectations, father]
   similar: [pushkin-kapitanskaya-dochka, tolstoy-ak-knyaz-serebryanyy, tolstoy-ln-khadzhi-murat, gogol-vechera-na-khutore-bliz-dikanki, voynich-ovod, skott-ayvengo]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1175,7 +1245,7 @@
   best_age: 11
   length: short
   main_themes: [war, family_warmth]
-  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, father, parent_loss, second_world_war, soviet_life, music, wartime_childhood]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, parent_loss, father, second_world_war, soviet_life, music, wartime_childhood]
   first_choice_for: [father]
   similar: [fonyakova-khleb-toy-zimy, likhanov-poslednie-kholoda, kolpakova-polynnaya-elka, kataev-syn-polka, kerr-rozovyy-krolik, dumbadze-ya-babushka-iliko-i-illarion]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1220,7 +1290,7 @@
   best_age: 17
   length: long
   main_themes: [growing_up]
-  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, books_writing, breakup, failure]
+  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, breakup, failure, books_writing]
   similar: [turgenev-ottsy-i-deti, dikkens-bolshie-nadezhdy, pushkin-evgeniy-onegin, chekhov-moya-zhizn, kronin-tsitadel]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1248,7 +1318,7 @@
   best_age: 15
   length: medium
   main_themes: [grief, big_questions]
-  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, father, parent_loss, philosophy, death_anxiety]
+  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, parent_loss, death_anxiety, father, philosophy]
   first_choice_for: [grief, father, parent_loss, death_anxiety, big_questions]
   similar: [shmitt-oskar-i-rozovaya-dama, levi-pokhititel-teney, kavamura-esli-vse-koshki-v-mire-ischeznut, ness-golos-monstra, daveniya-belaya-kak-moloko, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1316,7 +1386,7 @@
   best_age: 14
   length: long
   main_themes: [space, science]
-  tags: [thinker, outsider, school_life, new_school_moving, future_science, set_in_future, gripping, inspiring, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, maths_physics, gifted, boarding_school, mobility, mars_moon, women_in_science]
+  tags: [thinker, outsider, school_life, new_school_moving, future_science, set_in_future, gripping, inspiring, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, mobility, maths_physics, gifted, boarding_school, mars_moon, women_in_science]
   similar: [kard-igra-endera, sanderson-ustremlyonnaya-v-nebo, lukyanenko-tantsy-na-snegu, khaynlayn-grazhdanin-galaktiki, veyer-proekt-ave-mariya, azimov-professiya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1339,7 +1409,7 @@
   best_age: 14
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, grandparents, parent_loss, step_parent, abusive_parent, raised_by_grandparents]
+  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, parent_loss, step_parent, abusive_parent, grandparents, raised_by_grandparents]
   similar: [rasputin-uroki-frantsuzskogo, korolenko-v-durnom-obshchestve, tolstoy-ln-detstvo, dubov-beglets, kronin-yunye-gody, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1490,6 +1560,28 @@
     intrigue: >-
       Вступительный взнос в гильдию: камень с шеи спящего принца. Дальше задания будут потруднее.
 
+- id: grem-smit-gordost-i-predubezhdenie-i-zombi
+  title: "Гордость и предубеждение и зомби"
+  author: Сет Грэм-Смит
+  year: 2009
+  original_language: en
+  genre: humour
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [comic_trouble, magic_love]
+  tags: [rebel, family_home, past_era, uncanny_world, long_ago, funny, ends_well, moderate, girl_lead, much_romance, niche, note_death, note_violence, note_suicide, note_self_harm, note_child_death, note_loved_one_death, note_illness, zombies, balls_manors, enemies_to_lovers, warrior_girl, satire, retold_tale, combat_sports, sisters, alternate_history, monster_hunters, parody]
+  first_choice_for: [zombies, warrior_girl, parody]
+  similar: [ostin-gordost-i-predubezhdenie, marion-teplo-nashikh-tel, maniskalko-ohota-na-dzheka-potroshitelya, glison-mehanicheskiy-skarabey, ritter-dzhekabi, goldman-printsessa-nevesta, shvarts-anatomiya-lyubvi]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Англию уже полвека донимают ожившие мертвецы, поэтому Элизабет Беннет и её сёстры обучены не только танцам, но и боевым искусствам Шаолиня. Их матушку по-прежнему волнует одно: как выдать всех пятерых замуж. На балу надменный мистер Дарси задевает честь Элизабет, и от расправы его спасает лишь нашествие зомби. Пародия сохраняет почти весь роман Джейн Остин, добавляя к визитам и объяснениям мушкеты, катаны и ниндзя.
+  hooks:
+    comic_trouble: >-
+      Прилично ли девице явиться в гости с подолом в грязи и ошмётках нежити? Общество шокировано.
+    magic_love: >-
+      На предложение руки и сердца мисс Беннет отвечает ударом ноги. Мистер Дарси впечатлён.
+
 - id: greve-meto-dom
   title: "Мето. Дом"
   author: Ив Греве
@@ -1536,6 +1628,30 @@
     great_evil: >-
       На месте каждого преступления остаётся знак паука, тот самый, что снится Кару с пяти лет.
 
+- id: grey-vechnaya-noch
+  title: "Вечная ночь"
+  author: Клаудия Грэй
+  year: 2008
+  original_language: en
+  series: "Вечная ночь"
+  standalone: false
+  genre: fantasy
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [magic_love]
+  tags: [quiet_observer, outsider, school_life, new_school_moving, uncanny_world, set_today, twist, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_violence, note_death, note_bullying, note_sexual_content, note_alcohol, vampires, boarding_school, dark_academia, shyness, love_triangle, elite_school, monster_hunters, gothic, immortality, inhuman_love, forbidden_love, school_romance]
+  first_choice_for: [boarding_school, vampires, elite_school, inhuman_love]
+  similar: [mid-akademiya-vampirov, mayer-sumerki, smit-dnevniki-vampira-probuzhdenie, stivoter-drozh, gir-zilber, dunkan-tayna-shkoly-blekvud, cho-zlaya-lisitsa]
+  confirmed_by: https://beta.livelib.ru/review/72700-vechnaya-noch-klaudiya-grej
+  annotation: >-
+    Родители застенчивой Бьянки устраиваются преподавать в готическую академию «Вечная ночь», где все ученики слишком красивы и уверены в себе. В первое же утро она пытается сбежать и встречает в лесу Лукаса, такого же чужака. Он дерзит местной элите, не признаёт здешних порядков и просит Бьянку быть осторожнее. Их тянет друг к другу, но у академии есть старая тайна, и чем ближе они сходятся, тем опаснее это для обоих.
+  hooks:
+    new_kid: >-
+      Одноклассники Бьянки держатся так, будто знакомы целую вечность. Попробуй тут стать своей.
+    magic_love: >-
+      Горгулья за окном спальни, осенний бал и парень, который то бросается защищать Бьянку, то обходит её стороной.
+
 - id: griboedov-gore-ot-uma
   title: "Горе от ума"
   author: Александр Грибоедов
@@ -1546,7 +1662,7 @@
   best_age: 15
   length: short
   main_themes: [being_different, heartbreak]
-  tags: [rebel, thinker, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, demanding, boy_lead, much_romance, dated, school_curriculum, play, classic, note_none, satire, public_shame, unrequited_love, love_triangle, balls_manors]
+  tags: [rebel, thinker, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, demanding, boy_lead, much_romance, dated, school_curriculum, play, classic, note_none, public_shame, unrequited_love, satire, love_triangle, balls_manors]
   similar: [gogol-revizor, pushkin-evgeniy-onegin, gorin-tot-samyy-myunkhgauzen, rostan-sirano-de-berzherak, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -1592,7 +1708,7 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, mountains, failure, wilderness, father, faith]
+  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, failure, mountains, wilderness, father, faith]
   first_choice_for: [mountains]
   similar: [krakauer-v-razrezhennom-vozdukhe, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, khedfild-rukovodstvo-astronavta, bombar-za-bortom-po-svoey-vole, ibragimovich-ya-zlatan]
   confirmed_by: https://bgryllsshop.ru/snaryazhenie/snaryazhenie-beara-grillsa/knigi-beara-grillsa/kniga-bear-grylls
@@ -1697,7 +1813,7 @@
   best_age: 16
   length: medium
   main_themes: [anxiety]
-  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, girls_friendship, parent_loss, mind, rich_and_poor, germ_phobia, psychotherapy]
+  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, parent_loss, germ_phobia, psychotherapy, girls_friendship, mind, rich_and_poor]
   first_choice_for: [panic, germ_phobia]
   similar: [zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, kinsella-v-poiskah-odri, shusterman-bezdna-chellendzhera, dotsuk-golos, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1723,7 +1839,7 @@
   best_age: 16
   length: medium
   main_themes: [injustice_repression]
-  tags: [dreamer, protector, on_their_own, real_world, timeless, moving, dark, ends_tragically, demanding, boy_lead, some_romance, dated, classic, note_death, note_violence, note_alcohol, note_suicide_mention, note_illness, note_neglect, note_abduction, father, drinking_parent, rich_and_poor]
+  tags: [dreamer, protector, on_their_own, real_world, timeless, moving, dark, ends_tragically, demanding, boy_lead, some_romance, dated, classic, note_death, note_violence, note_alcohol, note_suicide_mention, note_illness, note_neglect, note_abduction, drinking_parent, father, rich_and_poor]
   similar: [dyuma-graf-monte-kristo, grin-begushchaya-po-volnam, voynich-ovod, dikkens-bolshie-nadezhdy, safon-ten-vetra]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1791,7 +1907,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, winter_holidays, romantic_comedy, breakup, friends_to_lovers]
+  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, breakup, winter_holidays, romantic_comedy, friends_to_lovers]
   first_choice_for: [winter_holidays]
   similar: [elston-10-svidaniy-vslepuyu, gir-zamok-v-oblakakh, han-vsem-parnyam, perkins-anna-i-frantsuzskiy-potseluy, uest-ryadom-s-toboy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1806,6 +1922,7 @@
 
 - id: grin-vinovaty-zvezdy
   title: "Виноваты звёзды"
+  other_titles: ["The Fault in Our Stars"]
   author: Джон Грин
   year: 2012
   original_language: en
@@ -1814,7 +1931,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, books_writing, friend_loss, mobility, love_and_illness]
+  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, friend_loss, mobility, books_writing, love_and_illness]
   first_choice_for: [cancer, love_and_illness]
   similar: [yun-ves-etot-mir, sumino-khochu-sest-tvoyu-podzheludochnuyu, forman-esli-ya-ostanus, sparks-speshi-lyubit, kuk-polnochnoe-solntse, betts-zak-i-miya, daveniya-belaya-kak-moloko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1827,6 +1944,28 @@
       Быть отважной пациенткой с плаката Хейзел отказывается. Воздуха ей не хватает, а иронии, любимых книг и собственного мнения — сколько угодно.
     grief: >-
       Короткое время вместе не делает любовь черновиком. Боль потери не нужно приукрашивать утешительными надписями, и жалеть о встрече она не заставляет.
+
+- id: grin-zelyonaya-lampa
+  title: "Зелёная лампа"
+  author: Александр Грин
+  year: 1930
+  original_language: ru
+  genre: realism
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [vocation]
+  tags: [thinker, past_era, real_world, last_century, inspiring, twist, thoughtful, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_illness, note_alcohol, rich_and_poor, medicine]
+  first_choice_for: [rich_and_poor]
+  similar: [genri-posledniy-list, kuprin-chudesnyy-doktor, grin-alye-parusa, london-lyubov-k-zhizni, bakh-chayka-dzhonatan-livingston, azimov-professiya, tsveyg-shakhmatnaya-novella]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Скучающий лондонский богач Стильтон подбирает на улице голодного рабочего Джона Ива и предлагает ему странную службу. За десять фунтов в месяц тот должен каждый вечер зажигать в окне лампу под зелёным абажуром, сидеть дома и ждать неизвестно чего. Стильтон хвастается приятелю, что купил живую игрушку, которая сопьётся от скуки или сойдёт с ума. Через восемь лет они встречаются снова. Весь рассказ умещается на пяти страницах.
+  hooks:
+    temptation: >-
+      Миллионеру наскучило всё, что продаётся, и он решает завести игрушку из живого человека.
+    vocation: >-
+      Каждый вечер с пяти до полуночи взаперти, рядом с лампой, и ни с кем нельзя говорить. На что потратить эти часы?
 
 - id: gripe-navoznyy-zhuk
   title: "Навозный жук летает в сумерках"
@@ -1902,7 +2041,7 @@
   best_age: 16
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, dogs, pet_loss, new_baby]
+  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, pet_loss, dogs, new_baby]
   first_choice_for: [pet_loss, animal_friend, dogs]
   similar: [bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, arikava-khroniki-stranstvuyushchego-kota]
   confirmed_by: https://beta.livelib.ru/review/84112-marli-i-my-dzhon-grogen
@@ -1929,7 +2068,7 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, stalin_terror, mother, soviet_life, second_world_war, parent_in_prison]
+  tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, parent_in_prison, stalin_terror, mother, soviet_life, second_world_war]
   first_choice_for: [prejudice, mother, injustice_repression, stalin_terror]
   similar: [kolpakova-polynnaya-elka, elchin-stalinskiy-nos, yakovleva-deti-vorona, tor-ostrov-v-more, brushteyn-doroga-ukhodit-v-dal, kozyreva-devochka-pered-dveryu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1955,7 +2094,7 @@
   best_age: 16
   length: long
   main_themes: [quest]
-  tags: [dreamer, outsider, journey, among_friends, magic_world, timeless, funny, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, sure_hit, note_death, note_violence, note_alcohol, note_discrimination, note_neglect, note_domestic_abuse, note_sexual_violence, note_animal_death, note_animal_cruelty, note_corporal_punishment, team_of_friends, antihero, village, step_parent]
+  tags: [dreamer, outsider, journey, among_friends, magic_world, timeless, funny, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, sure_hit, note_death, note_violence, note_alcohol, note_discrimination, note_neglect, note_domestic_abuse, note_sexual_violence, note_animal_death, note_animal_cruelty, note_corporal_punishment, step_parent, team_of_friends, antihero, village]
   similar: [gromyko-vernye-vragi, dyachenko-shram, pekhov-kradushchiysya-v-teni, hasekura-volchitsa-i-pryanosti, sanderson-lokon-s-izumrudnogo-morya, pratchett-mor-uchenik-smerti]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2201,7 +2340,7 @@
   best_age: 16
   length: long
   main_themes: [injustice_repression, guilt_conscience]
-  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, rich_and_poor, foster_family, faith, father, france]
+  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, foster_family, rich_and_poor, faith, father, france]
   similar: [dyuma-graf-monte-kristo, dikkens-bolshie-nadezhdy, dostoevskiy-prestuplenie-i-nakazanie, voynich-ovod, tolstoy-voyna-i-mir, grant-dvor-chudes]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2225,7 +2364,7 @@
   best_age: 15
   length: long
   main_themes: [heartbreak, first_love]
-  tags: [rebel, joker, past_era, journey, big_passion, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, classic, diary_form, note_child_death, note_loved_one_death, note_sexual_violence, note_discrimination, note_illness, note_war, note_suicide_mention, girls_rights, breakup, global_south, public_shame]
+  tags: [rebel, joker, past_era, journey, big_passion, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, classic, diary_form, note_child_death, note_loved_one_death, note_sexual_violence, note_discrimination, note_illness, note_war, note_suicide_mention, breakup, public_shame, girls_rights, global_south]
   similar: [bronte-dzheyn-eyr, uebster-dlinnonogiy-dyadyushka, mitchell-unesennye-vetrom, montgomeri-goluboy-zamok, ostin-dovody-rassudka, makkalou-poyushchie-v-ternovnike]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-

@@ -28,6 +28,7 @@
 
 - id: han-etim-letom
   title: "Этим летом я стала красивой"
+  other_titles: ["Лето, когда я стала красивой", "The Summer I Turned Pretty"]
   author: Дженни Хан
   year: 2009
   original_language: en
@@ -37,7 +38,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, growing_up]
-  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, love_triangle, sea, cancer, unrequited_love, summer_romance, friends_to_lovers]
+  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, cancer, unrequited_love, love_triangle, sea, summer_romance, friends_to_lovers]
   first_choice_for: [first_love, growing_up, love_triangle, summer_romance, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, uelch-lyubov-i-morozhenoe, metson-morozhenoe-so-vkusom-leta, dessen-luna-v-karmane, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, han-vsem-parnyam]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -53,7 +54,7 @@
 
 - id: han-vsem-parnyam
   title: "Всем парням, которых я любила"
-  other_titles: ["Всем парням, которых я любила раньше"]
+  other_titles: ["Всем парням, которых я любила раньше", "To All the Boys I've Loved Before"]
   author: Дженни Хан
   year: 2014
   original_language: en
@@ -64,7 +65,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, romantic_comedy, love_triangle, public_shame, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, public_shame, romantic_comedy, love_triangle, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance]
   first_choice_for: [siblings, sisters, first_love, romantic_comedy, fake_dating, love_confession, school_romance]
   similar: [uest-ty-mne-nravishsya, lyan-v-etot-raz-po-nastoyashchemu, baksbaum-tri-pravdy-o-sebe, perkins-anna-i-frantsuzskiy-potseluy, elston-10-svidaniy-vslepuyu, o-xoxo-tseluyu-obnimayu, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -111,7 +112,7 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, anxiety]
-  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, mind, panic, biology, exhaustion]
+  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, panic, exhaustion, mind, biology]
   first_choice_for: [low_mood, panic, mind]
   similar: [khansen-na-tsifrovoy-igle, primachenko-k-sebe-nezhno, chiarrochi-podruzhis-s-soboy, saks-chelovek-kotoryy-prinyal-zhenu, keyn-introverty]
   annotation: >-
@@ -135,7 +136,7 @@
   best_age: 11
   length: medium
   main_themes: [exams, self_acceptance]
-  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, drawing, team_of_friends, chess, supportive_adult, first_friend, feeling_stupid]
+  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, feeling_stupid, drawing, team_of_friends, chess, supportive_adult, first_friend]
   first_choice_for: [exams, teachers, self_acceptance, learning_difficulty, supportive_adult, feeling_stupid]
   similar: [palasio-chudo, maknikoll-slovno-iskra, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, dreyper-privet-davay-pogovorim, gavalda-35-kilo-nadezhdy]
   confirmed_by: http://papmambook.ru/articles/3419
@@ -157,7 +158,7 @@
 
 - id: hanter-stan-dikim
   title: "Стань диким!"
-  other_titles: ["Коты-воители. Стань диким!"]
+  other_titles: ["Коты-воители. Стань диким!", "Warriors"]
   author: Эрин Хантер
   year: 2003
   original_language: en
@@ -193,7 +194,7 @@
   best_age: 15
   length: long
   main_themes: [whodunit, prejudice]
-  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, girls_rights, lies, father, biology, parent_loss, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science]
+  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, parent_loss, girls_rights, lies, father, biology, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science]
   first_choice_for: [family_secret, lies, girls_rights, period_mystery]
   similar: [harding-pesnya-kukushki, pulman-rubin-vo-mgle, bredli-sladost-na-korochke-piroga, maniskalko-ohota-na-dzheka-potroshitelya, shvarts-anatomiya-lyubvi, setterfild-trinadtsataya-skazka]
   confirmed_by: https://fantlab.org/work750146
@@ -224,7 +225,7 @@
   best_age: 14
   length: long
   main_themes: [real_scare, self_acceptance]
-  tags: [outsider, family_home, investigation, uncanny_world, last_century, scary, twist, dark, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_loved_one_death, note_abduction, note_violence, monsters, fae, sibling_loss, overprotection, sisters, creepy_dolls]
+  tags: [outsider, family_home, investigation, uncanny_world, last_century, scary, twist, dark, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_loved_one_death, note_abduction, note_violence, sibling_loss, overprotection, monsters, fae, sisters, creepy_dolls]
   similar: [harding-derevo-lzhi, shvab-gallant, geyman-okean-v-kontse-dorogi, riggz-dom-strannyh-detey, bell-ledyanaya-sharlotta, okse-nochnoy-sadovnik, ness-golos-monstra]
   confirmed_by: https://apatitylibr-blog.blogspot.com/2018/08/blog-post_15.html
   annotation: >-
@@ -252,7 +253,7 @@
   best_age: 14
   length: long
   main_themes: [controlling_relationship]
-  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, sea, monsters, blind_deaf, lies, toxic_friendship, people_pleasing, mermaids]
+  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, blind_deaf, toxic_friendship, sea, monsters, lies, people_pleasing, mermaids]
   first_choice_for: [toxic_friendship, people_pleasing, mermaids, controlling_relationship]
   similar: [harding-pesnya-kukushki, pulman-severnoe-siyanie, le-guin-volshebnik-zemnomorya, bachigalupi-razrushitel-korabley, dabo-obruchyonnye-kholodom, proysler-krabat]
   confirmed_by: https://beta.livelib.ru/book/1003572279/reviews-deeplight-frances-hardinge?page=2
@@ -277,7 +278,7 @@
   best_age: 12
   length: medium
   main_themes: [quest]
-  tags: [adventurer, dreamer, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_death, note_animal_death, note_violence, note_frightening, note_abduction, girls_friendship, monsters, friend_loss, father]
+  tags: [adventurer, dreamer, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_death, note_animal_death, note_violence, note_frightening, note_abduction, friend_loss, girls_friendship, monsters, father]
   similar: [grouv-steklyannaya-karta, nilson-piraty-ledovogo-morya, randell-neveroyatnye-sozdaniya, barnhill-devochka-kotoraya-pila-lunnyy-svet, anderson-izbushka-na-kurih-nozhkah, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -301,7 +302,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill]
-  tags: [protector, thinker, summer_holidays, family_home, animals_nature, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_mental_illness, note_suicide, note_bullying, note_discrimination, note_loved_one_death, note_illness, mother, sea, biology, parent_mental_illness, women_in_science, sea_animals]
+  tags: [protector, thinker, summer_holidays, family_home, animals_nature, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_mental_illness, note_suicide, note_bullying, note_discrimination, note_loved_one_death, note_illness, parent_mental_illness, mother, sea, biology, women_in_science, sea_animals]
   first_choice_for: [mother, parent_mental_illness, sea_animals]
   similar: [bendzhamin-doklad-o-meduzah, maknikoll-slovno-iskra, uilson-razrisovannaya-mama, almond-skellig, pennipaker-paks]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16813-kiran-millvud-khargrejv-dzhuliya-i-akula
@@ -363,7 +364,7 @@
 
 - id: haui-ukrytie
   title: "Укрытие. Иллюзия"
-  other_titles: ["Бункер. Иллюзия", "Укрытие"]
+  other_titles: ["Бункер. Иллюзия", "Укрытие", "Silo"]
   author: Хью Хауи
   year: 2012
   original_language: en
@@ -397,7 +398,7 @@
   best_age: 16
   length: long
   main_themes: [anxiety, unsafe_home]
-  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, dance, mother, cats, social_withdrawal]
+  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, social_withdrawal, dance, mother, cats]
   first_choice_for: [addiction]
   similar: [bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, moyes-odin-plyus-odin, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -420,7 +421,7 @@
   best_age: 15
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, maths_physics, father, mother, lies, runaway, parent_affair, young_detectives, mathematics]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, parent_affair, maths_physics, father, mother, lies, runaway, young_detectives, mathematics]
   first_choice_for: [illness_disability, family_secret, being_different, autism]
   similar: [son-mindal, kiz-tsvety-dlya-eldzhernona, myuray-umnik, foer-zhutko-gromko-i-zapredelno-blizko, sloun-ya-schitayu-po-7, dashevskaya-den-chisla-pi]
   confirmed_by: library-lists
@@ -451,7 +452,7 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance, animal_heroes]
-  tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, cats, father, feeling_worthless, body_swap, wishes]
+  tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, feeling_worthless, cats, father, body_swap, wishes]
   first_choice_for: [self_acceptance, feeling_worthless, body_swap, cats]
   similar: [gelliko-dzhenni, tompson-styortyy, shoynemann-agent-na-myagkih-lapah, uollyams-malchik-milliarder, uelford-puteshestvie-vo-vremeni-s-homyakom, epplgeyt-krenshou]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -501,7 +502,7 @@
   best_age: 15
   length: medium
   main_themes: [prejudice, friendship]
-  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, street_gangs, rich_and_poor, friend_loss, team_of_friends, brothers]
+  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, friend_loss, street_gangs, rich_and_poor, team_of_friends, brothers]
   first_choice_for: [team_of_friends, rich_and_poor, street_gangs]
   similar: [zusak-podpesok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi, steynbek-o-myshakh-i-lyudyakh, noulz-separatnyy-mir, li-ubit-peresmeshnika, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -635,6 +636,7 @@
 
 - id: horikosi-moya-geroyskaya-akademiya
   title: "Моя геройская академия"
+  other_titles: ["My Hero Academia", "МГА", "Геройка"]
   author: Кохэй Хорикоси
   year: 2014
   original_language: ja
@@ -670,7 +672,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, mother, music, lies, parent_mental_illness]
+  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, parent_mental_illness, mother, music, lies]
   first_choice_for: [parent_mental_illness]
   similar: [simsion-proekt-rozi, styuart-malchik-sdelannyy-iz-kubikov, bakman-babushka-velela-klanyatsya, sempl-kuda-ty-propala-bernadett, hayd-ne-otpuskay-menya-nikogda, myuray-umnik]
   confirmed_by: library-lists
@@ -694,7 +696,7 @@
   best_age: 16
   length: medium
   main_themes: [growing_up, early_responsibility]
-  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, new_baby, mother, breakup, teen_parenthood]
+  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, breakup, teen_parenthood, new_baby, mother]
   first_choice_for: [teen_parenthood]
   similar: [zusak-podpesok, taunsend-adrian-moul, grin-mnogochislennye-kateriny, kalberak-venetsiya-ne-v-italii, shmidt-obretaya-yupiter]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -716,7 +718,7 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, quiet_joys]
-  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, east_asia, books_writing, failure, business, parent_expectations, exhaustion, korea, bookshop]
+  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, failure, parent_expectations, exhaustion, east_asia, books_writing, business, korea, bookshop]
   first_choice_for: [low_mood, failure, exhaustion, quiet_joys, business, bookshop]
   similar: [yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, kim-prachechnaya-stirayushchaya-pechali, ogava-kantstovary-tsubaki, li-magazin-snov]
   confirmed_by: https://irecommend.ru/content/ya-prochitala-ee-i-ona-budto-stala-chastyu-menya-kazhetsya-ya-stala-ponimat-pochemu-eto-best

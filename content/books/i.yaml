@@ -34,7 +34,7 @@
   best_age: 15
   length: medium
   main_themes: [sport]
-  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, football, anger, drinking_parent, refugees, fame, ethnic_hostility, athlete_memoir, coach]
+  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, drinking_parent, ethnic_hostility, football, anger, refugees, fame, athlete_memoir, coach]
   first_choice_for: [sport, football, athlete_memoir]
   similar: [sharapova-neuderzhimaya, fetisov-overtaym, belov-dvizhenie-vverkh, grills-gryaz-pot-i-slezy, nayt-prodavets-obuvi, sharenou-bokserskiy-klub]
   confirmed_by: http://www.olmamedia.ru/news/books-and-peace/ya-zlatan-david-lagerkrants-zlatan-ibragimovich/
@@ -84,7 +84,7 @@
   best_age: 15
   length: long
   main_themes: [intrigue]
-  tags: [outsider, protector, among_friends, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_neglect, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, global_south, royal_court, mother, girls_rights, parent_expectations, epic_fantasy, trials_tournament]
+  tags: [outsider, protector, among_friends, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_neglect, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, parent_expectations, global_south, royal_court, mother, girls_rights, epic_fantasy, trials_tournament]
   similar: [adeyemi-deti-krovi-i-kostey, tahir-ugolyok-v-peple, lim-shest-alyh-zhuravley, hanani-kolyuchka, hartman-serafina]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -108,7 +108,7 @@
   best_age: 13
   length: medium
   main_themes: [space, against_the_system]
-  tags: [dreamer, protector, journey, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_persecution, note_abduction, note_illness, books_writing, grandparents, ethnic_roots, disaster, parent_loss, memory_loss, mind_control, alien_planet]
+  tags: [dreamer, protector, journey, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_persecution, note_abduction, note_illness, parent_loss, books_writing, grandparents, ethnic_roots, disaster, memory_loss, mind_control, alien_planet]
   first_choice_for: [against_the_system]
   similar: [louri-dayushchiy, dyupro-gorod-ember, lengl-izlom-vremeni, morskhyoys-teni-radovara, bulychev-poselok, sanderson-ustremlyonnaya-v-nebo]
   annotation: >-
@@ -124,6 +124,7 @@
 
 - id: ilf-petrov-dvenadtsat-stulev
   title: "Двенадцать стульев"
+  other_titles: ["12 стульев"]
   author: Илья Ильф, Евгений Петров
   year: 1928
   original_language: ru
@@ -195,6 +196,28 @@
     war: >-
       На фронт уходит человек, у которого столько всего любимого: сын, книги, река. Гуля идёт защищать именно это.
 
+- id: irving-legenda-o-sonnoy-loshchine
+  title: "Легенда о Сонной Лощине"
+  other_titles: ["Сонная Лощина"]
+  author: Вашингтон Ирвинг
+  year: 1820
+  original_language: en
+  genre: horror
+  age: [11, 16]
+  best_age: 13
+  length: short
+  main_themes: [myths]
+  tags: [dreamer, past_era, uncanny_world, long_ago, funny, scary, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_corporal_punishment, ghosts, village, love_triangle, campfire_tales, gothic]
+  similar: [gogol-vechera-na-khutore-bliz-dikanki, uayld-kentervilskoe-prividenie, pristli-strashnye-skazki-dyadyushki-montegyu, tolstoy-ak-upyr, po-padenie-doma-asherov, doyl-sobaka-baskerviley, okse-nochnoy-sadovnik]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Долговязый учитель Икабод Крейн больше всего любит поесть и послушать о привидениях, а в Сонной Лощине хватает и пирогов, и страшных историй. Главная из них — о всаднике, который по ночам ищет свою оторванную ядром голову. Икабод задумал жениться на дочке богатого фермера Катрине и перешёл дорогу первому местному сорвиголове Брому. После осенней вечеринки учителю предстоит ехать домой одному, в полночь, через тот самый лес.
+  hooks:
+    myths: >-
+      Здесь каждый знает, что всадник без головы не может переехать мост у церкви. Только до моста ещё надо доскакать.
+    rivalry: >-
+      У одного жениха кулаки и лучший конь в округе, у другого — псалмы и аппетит. Богатая невеста не торопится выбирать.
+
 - id: isiguro-klara-i-solntse
   title: "Клара и Солнце"
   author: Кадзуо Исигуро
@@ -205,7 +228,7 @@
   best_age: 17
   length: medium
   main_themes: [robots, big_questions]
-  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, mother, philosophy, literary_puzzle, friend_illness, androids]
+  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, friend_illness, mother, philosophy, literary_puzzle, androids]
   first_choice_for: [robots, androids]
   similar: [isiguro-ne-otpuskay-menya, kiz-tsvety-dlya-eldzhernona, chan-istoriya-tvoey-zhizni, dik-mechtayut-li-androidy, son-mindal, klark-piranezi]
   confirmed_by: https://beta.livelib.ru/review/2706928-klara-i-solntse-kadzuo-isiguro
@@ -230,7 +253,7 @@
   best_age: 17
   length: medium
   main_themes: [big_questions]
-  tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, boarding_school, love_triangle, literary_puzzle, friend_loss]
+  tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, friend_loss, boarding_school, love_triangle, literary_puzzle]
   first_choice_for: [boarding_school]
   similar: [kiz-tsvety-dlya-eldzhernona, khaksli-o-divnyy-novyy-mir, petrosyan-dom-v-kotorom, chan-istoriya-tvoey-zhizni, klark-piranezi, vodolazkin-aviator]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

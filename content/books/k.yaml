@@ -1,5 +1,6 @@
 - id: kadono-vedmina-sluzhba-dostavki
   title: "Ведьмина служба доставки"
+  other_titles: ["Kiki's Delivery Service", "Служба доставки Кики"]
   author: Эйко Кадоно
   year: 1985
   original_language: ja
@@ -118,7 +119,7 @@
   best_age: 17
   length: medium
   main_themes: [big_questions, illness_disability]
-  tags: [thinker, big_passion, family_home, real_world, set_today, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_illness, note_death, note_loved_one_death, note_child_death, note_suicide, medicine, cancer, philosophy]
+  tags: [thinker, big_passion, family_home, real_world, set_today, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_illness, note_death, note_loved_one_death, note_child_death, note_suicide, cancer, medicine, philosophy]
   first_choice_for: [medicine]
   similar: [marsh-ne-navredi, frankl-skazat-zhizni-da, bobi-skafandr-i-babochka, saks-chelovek-kotoryy-prinyal-zhenu, kavamura-esli-vse-koshki-v-mire-ischeznut]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -354,7 +355,7 @@
   best_age: 14
   length: medium
   main_themes: [sport]
-  tags: [rebel, big_passion, real_world, last_century, inspiring, ends_well, moderate, girl_lead, man_lead, some_romance, dated, note_illness, soviet_life, failure, coach]
+  tags: [rebel, big_passion, real_world, last_century, inspiring, ends_well, moderate, girl_lead, man_lead, some_romance, dated, note_illness, failure, soviet_life, coach]
   first_choice_for: [coach]
   similar: [zhvalevskiy-otkrytyy-final, sharapova-neuderzhimaya, kassil-velikoe-protivostoyanie, belov-dvizhenie-vverkh, ivanova-koroleva-gimnastiki]
   confirmed_by: https://fantlab.ru/work811943
@@ -412,6 +413,31 @@
     appearance: >-
       Сима считала своё лицо неудачным, а режиссёру понадобилось именно такое. Собственный приговор перед зеркалом редко бывает справедливым.
 
+- id: kassil-vratar-respubliki
+  title: "Вратарь Республики"
+  author: Лев Кассиль
+  year: 1938
+  original_language: ru
+  genre: realism
+  age: [12, 16]
+  best_age: 13
+  length: medium
+  main_themes: [sport]
+  tags: [adventurer, big_passion, among_friends, real_world, last_century, inspiring, ends_well, moderate, man_lead, some_romance, dated, note_death, note_loved_one_death, note_war, note_alcohol, note_suicide, football, soviet_life, fame, friends_drifting, team_of_friends, friend_reconciliation]
+  first_choice_for: [football]
+  similar: [kassil-khod-beloy-korolevy, bulychyov-umenie-kidat-myach, kaverin-dva-kapitana, belov-dvizhenie-vverkh, ibragimovich-ya-zlatan, geyv-russkaya-pyatyorka]
+  confirmed_by: https://github.com/detcorpus/detcorpus-build
+  annotation: >-
+    Волжский грузчик Антон Кандидов так ловит арбузы на пристани, что его зовут в Москву, в футбольные ворота заводской команды. Там он снова оказывается рядом с другом детства Женей Карасиком, щуплым журналистом. Антон не пропускает ни одного мяча, его берут в сборную, о нём пишут газеты, за ним бегают мальчишки. Он с детства мечтал прославиться, но выдержать славу и не растерять друзей оказывается труднее, чем взять пенальти.
+  retellings:
+    temptation: >-
+      Когда все твердят, что тебе невозможно забить, легко забыть, что в команде ещё десять человек.
+    friendship: >-
+      Поклонников у Кандидова целый стадион, но правду в глаза ему говорят только старые друзья.
+  hooks:
+    sport: >-
+      Лучшего вратаря страны нашли на волжской пристани, где он ловил арбузы на погрузке.
+
 - id: kastell-tvorets-zaklinaniy
   title: "Творец заклинаний"
   author: Себастьян де Кастелл
@@ -423,7 +449,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_school, self_acceptance]
-  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, ordinary_hero, in_shadow, parent_expectations, feeling_worthless, magic_companion, magic_system, wizard_apprentice, trials_tournament]
+  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, in_shadow, parent_expectations, feeling_worthless, ordinary_hero, magic_companion, magic_system, wizard_apprentice, trials_tournament]
   first_choice_for: [ordinary_hero]
   similar: [straud-amulet-samarkanda, aberkrombi-polkorolya, blek-zheleznoe-ispytanie, sanderson-pepel-i-stal, sobol-dariteli-dar-ognya, le-guin-volshebnik-zemnomorya]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -491,7 +517,7 @@
   best_age: 16
   length: long
   main_themes: [space, robots]
-  tags: [rebel, thinker, journey, hard_times, future_science, set_in_future, gripping, scary, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_war, note_frightening, note_illness, note_suicide, note_alcohol, hackers, disaster, zombies, space_opera, breakup]
+  tags: [rebel, thinker, journey, hard_times, future_science, set_in_future, gripping, scary, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_war, note_frightening, note_illness, note_suicide, note_alcohol, breakup, hackers, disaster, zombies, space_opera]
   first_choice_for: [space, space_opera]
   similar: [sanderson-ustremlyonnaya-v-nebo, uells-otkaz-vseh-sistem, yansi-pyataya-volna, sakuradzaka-gran-budushchego, ness-postup-haosa, veyer-proekt-ave-mariya, meyer-zolushka]
   confirmed_by: https://dzen.ru/a/ZMp6LClvySAN1FLm
@@ -514,7 +540,7 @@
   best_age: 16
   length: medium
   main_themes: [teachers, real_work]
-  tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, satire, unrequited_love]
+  tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, unrequited_love, satire]
   first_choice_for: [teachers]
   similar: [polonskiy-dozhivem-do-ponedelnika, kuznetsova-pervaya-rabota, uebster-dlinnonogiy-dyadyushka, bulgakov-zapiski-yunogo-vracha, tendryakov-noch-posle-vypuska, smit-derevo-rastyot-v-brukline]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -540,7 +566,7 @@
   best_age: 16
   length: medium
   main_themes: [grief, time_travel]
-  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, east_asia, cooking, sibling_loss, dementia, magical_realism, guilt_after_loss, magic_shop, into_the_past, japan]
+  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, sibling_loss, dementia, guilt_after_loss, east_asia, cooking, magical_realism, magic_shop, into_the_past, japan]
   first_choice_for: [guilt_after_loss, time_travel, magic_shop, east_asia]
   similar: [khigasino-magazin-chudes-namiya, kavamura-esli-vse-koshki-v-mire-ischeznut, kasivay-restoranchik-kamogava, li-magazin-snov, aoyama-vy-naydyote-eto-v-biblioteke, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: http://vladlib.ru/n04_04_22_6/
@@ -557,7 +583,7 @@
 
 - id: kavahara-sword-art-online
   title: "Sword Art Online. Айнкрад"
-  other_titles: ["Мастера меча онлайн"]
+  other_titles: ["Мастера меча онлайн", "САО", "SAO"]
   author: Рэки Кавахара
   year: 2009
   original_language: ja
@@ -590,7 +616,7 @@
   best_age: 16
   length: short
   main_themes: [big_questions]
-  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, cats, east_asia, philosophy, parent_loss, father, death_anxiety, dark_bargain]
+  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, parent_loss, death_anxiety, cats, east_asia, philosophy, father, dark_bargain]
   first_choice_for: [dark_bargain, big_questions]
   similar: [arikava-khroniki-stranstvuyushchego-kota, kavaguti-poka-ne-ostyl-kofe, sumino-khochu-sest-tvoyu-podzheludochnuyu, khigasino-magazin-chudes-namiya, sinkay-ona-i-eyo-kot, shmitt-oskar-i-rozovaya-dama]
   confirmed_by: https://dzen.ru/a/ZuhmmCmG5CC_x-OE
@@ -643,7 +669,7 @@
   best_age: 13
   length: short
   main_themes: [animal_friend]
-  tags: [outsider, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, niche, classic, short_stories, note_animal_death, note_animal_cruelty, dogs, wilderness, blind_deaf, pet_loss, stray_animals]
+  tags: [outsider, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, niche, classic, short_stories, note_animal_death, note_animal_cruelty, blind_deaf, pet_loss, dogs, wilderness, stray_animals]
   similar: [troepolskiy-belyy-bim, metter-mukhtar, sergienko-do-svidaniya-ovrag, london-belyy-klyk, rudashevskiy-zdravstvuy-brat-moy-bzou]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -690,7 +716,7 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity, feeling_ugly]
+  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, feeling_ugly, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity]
   first_choice_for: [royal_court, romantic_comedy, diary_form]
   similar: [smeyl-devushka-gik, dzhin-tokio-dolgo-i-schastlivo, kebot-kumir-i-poklonnitsy, sagg-devushka-online, uilson-devchonki-i-lyubov, kass-otbor, han-vsem-parnyam]
   confirmed_by: https://beta.livelib.ru/review/806034-dnevniki-printsessy-meg-kebot
@@ -766,7 +792,7 @@
   best_age: 12
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, biology, grandparents, girls_rights, parent_expectations, large_family, tomboy, women_in_science]
+  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, parent_expectations, biology, grandparents, girls_rights, large_family, tomboy, women_in_science]
   first_choice_for: [grandparents, parent_expectations, girls_rights, vocation, science, biology, women_in_science]
   similar: [myuray-miss-cheriti, darrell-moya-semya-i-drugie-zveri, montgomeri-anya-iz-zelyonykh-mezoninov, keri-molli-imeet-pravo, brushteyn-doroga-ukhodit-v-dal, bendzhamin-doklad-o-meduzah, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://papmambook.ru/articles/3558
@@ -819,7 +845,7 @@
   best_age: 13
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, dogs, pet_loss, working_dogs]
+  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, pet_loss, dogs, working_dogs]
   first_choice_for: [pet_loss, animal_friend, dogs]
   similar: [arikava-khroniki-stranstvuyushchego-kota, troepolskiy-belyy-bim, bouen-kot-po-imeni-bob, samarskiy-raduga-dlya-druga, grogen-marli-i-my, stayn-iskusstvo-bega-pod-dozhdyom, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -963,7 +989,7 @@
   best_age: 11
   length: short
   main_themes: [poverty]
-  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, rich_and_poor, mother, parent_illness, parental_neglect, boy_girl_friendship]
+  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, parent_illness, parental_neglect, rich_and_poor, mother, boy_girl_friendship]
   first_choice_for: [rich_and_poor]
   similar: [kestner-emil-i-syshchiki, pittsorno-poslushay-moyo-serdtse, shtaynkhyofel-riko-oskar, lindgren-rasmus-brodyaga, parr-vafelnoe-serdtse, oseeva-dinka]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
@@ -1005,7 +1031,7 @@
 
 - id: kestner-prodelki-bliznetsov
   title: "Проделки близнецов"
-  other_titles: ["Двойная Лоттхен", "Две Лотты"]
+  other_titles: ["Двойная Лоттхен", "Две Лотты", "Ловушка для родителей"]
   author: Эрих Кестнер
   year: 1949
   original_language: de
@@ -1014,7 +1040,7 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [adventurer, quiet_observer, family_home, summer_holidays, real_world, last_century, warm, funny, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_illness, twins, camp, between_parents, doubles]
+  tags: [adventurer, quiet_observer, family_home, summer_holidays, real_world, last_century, warm, funny, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_illness, between_parents, twins, camp, doubles]
   first_choice_for: [twins]
   similar: [kestner-knopka-i-anton, berdsell-penderviki, voltts-moya-udivitelnaya-nedelya-s-tess, dal-matilda, uilson-saharnaya-vata, tven-prints-i-nishchiy]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
@@ -1085,7 +1111,7 @@
   best_age: 11
   length: medium
   main_themes: [prejudice, new_kid]
-  tags: [outsider, rebel, new_school_moving, school_life, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_bullying, ethnic_roots, ethnic_hostility]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_bullying, ethnic_hostility, ethnic_roots]
   first_choice_for: [ethnic_hostility]
   similar: [pittsorno-poslushay-moyo-serdtse, hant-mir-glazami-elli, rannamaa-kadri, sashar-ya-ne-veryu-v-monstrov, zheleznikov-chuchelo]
   confirmed_by: https://www.livelib.ru/book/1000506835-na-poslednej-parte-mariya-halashi
@@ -1155,7 +1181,7 @@
   best_age: 15
   length: medium
   main_themes: [online_life]
-  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, mind, addiction, phone_overuse]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, addiction, mind, phone_overuse]
   first_choice_for: [addiction, phone_overuse, mind]
   similar: [hansen-pochemu-mne-ploho, oakli-dumay-kak-matematik, foer-eynshteyn-gulyaet-po-lune, kovi-7-navykov-tineydzherov, duek-gibkoe-soznanie, chiarrochi-podruzhis-s-soboy]
   annotation: >-
@@ -1345,7 +1371,7 @@
   best_age: 16
   length: short
   main_themes: [survival]
-  tags: [outsider, animals_nature, big_passion, real_world, last_century, thoughtful, inspiring, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, note_animal_death, sea, failure]
+  tags: [outsider, animals_nature, big_passion, real_world, last_century, thoughtful, inspiring, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, note_animal_death, failure, sea]
   similar: [sepulveda-starik-kotoryy-chital, steynbek-zhemchuzhina, garsia-markes-rasskaz-cheloveka-za-bortom, sent-ekzyuperi-planeta-lyudey, martel-zhizn-pi, melvill-mobi-dik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1473,7 +1499,7 @@
   best_age: 16
   length: medium
   main_themes: [everyday_magic, vocation]
-  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, east_asia, magical_realism, orphanage, music, magic_shop, japan]
+  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, orphanage, east_asia, magical_realism, music, magic_shop, japan]
   first_choice_for: [everyday_magic, magic_shop, magical_realism]
   similar: [kavaguti-poka-ne-ostyl-kofe, aoyama-vy-naydyote-eto-v-biblioteke, li-magazin-snov, kim-prachechnaya-stirayushchaya-pechali, tsudzimura-odinokiy-zamok, kavamura-esli-vse-koshki-v-mire-ischeznut, zusak-ya-poslannik]
   confirmed_by: https://mybook.ru/author/kejgo-higasino/magazin-chudes-namiya
@@ -1523,7 +1549,7 @@
   best_age: 12
   length: short
   main_themes: [animal_heroes]
-  tags: [outsider, protector, animals_nature, magic_nearby, timeless, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_animal_cruelty, mother, foster_family, east_asia, wild_animals, birds]
+  tags: [outsider, protector, animals_nature, magic_nearby, timeless, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_animal_cruelty, foster_family, mother, east_asia, wild_animals, birds]
   first_choice_for: [birds]
   similar: [braun-dikiy-robot, dikamillo-krolik-edvard, epplgeyt-ayvan, bakh-chayka-dzhonatan-livingston, pennak-glaz-volka, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: http://world.kbs.co.kr/service/contents_view.htm?lang=r&menu_cate=culture&id=&board_seq=363934
@@ -1546,7 +1572,7 @@
   best_age: 16
   length: short
   main_themes: [vocation]
-  tags: [quiet_observer, rebel, past_era, school_life, family_home, real_world, long_ago, thoughtful, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, girls_rights, parent_expectations]
+  tags: [quiet_observer, rebel, past_era, school_life, family_home, real_world, long_ago, thoughtful, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, parent_expectations, girls_rights]
   similar: [chekhov-nevesta, turgenev-nakanune, ibsen-kukolnyy-dom, panaeva-semeystvo-talnikovykh, bronte-dzheyn-eyr]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
@@ -1593,7 +1619,7 @@
   best_age: 16
   length: long
   main_themes: [unsafe_home, family_secret]
-  tags: [dreamer, outsider, new_school_moving, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, sure_hit, note_suicide, note_loved_one_death, note_child_death, note_domestic_abuse, note_corporal_punishment, note_discrimination, note_violence, note_mental_illness, note_neglect, mother, parent_loss, runaway, faith, foster_family, abusive_parent, ethnic_hostility, guilt_after_loss]
+  tags: [dreamer, outsider, new_school_moving, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, sure_hit, note_suicide, note_loved_one_death, note_child_death, note_domestic_abuse, note_corporal_punishment, note_discrimination, note_violence, note_mental_illness, note_neglect, parent_loss, foster_family, abusive_parent, ethnic_hostility, guilt_after_loss, mother, runaway, faith]
   similar: [li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, moyes-daruyushchiy-zvezdy, hayd-ne-otpuskay-menya-nikogda, dessen-zamok-i-klyuch, uolls-zamok-iz-stekla]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1618,7 +1644,7 @@
   best_age: 15
   length: medium
   main_themes: [low_mood, loneliness]
-  tags: [quiet_observer, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, boy_lead, niche, note_neglect, note_mental_illness, mother, father, music, social_withdrawal, exhaustion]
+  tags: [quiet_observer, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, boy_lead, niche, note_neglect, note_mental_illness, social_withdrawal, exhaustion, mother, father, music]
   similar: [laestadius-desyat-minut-vtorogo, pitcher-moya-sestra, selindzher-nad-propastyu-vo-rzhi, dotsuk-golos, son-mindal]
   confirmed_by: https://www.svetlovka.ru/books/reviews/podrostkam-nikto-ne-spit-katariny-kieri/
   annotation: >-
@@ -1695,6 +1721,30 @@
     unsolved_mystery: >-
       Второе завещание существует, только никто его не видел. У Нэнси есть автомобиль, намёк про старые часы и привычка лезть куда не просят.
 
+- id: king-begushchiy-chelovek
+  title: "Бегущий человек"
+  author: Стивен Кинг
+  year: 1982
+  original_language: en
+  genre: dystopia
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [deadly_game]
+  tags: [rebel, protector, hard_times, journey, future_science, set_in_future, gripping, dark, ends_tragically, moderate, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_profanity, note_drugs, note_alcohol, note_illness, note_hunger, note_abduction, note_discrimination, note_sexual_content, rich_and_poor, fame, father, mind_control]
+  first_choice_for: [deadly_game]
+  similar: [king-dolgaya-progulka, kollinz-golodnye-igry, shekli-premiya-za-risk, shusterman-begletsy, braun-aloe-vosstanie, krauch-sosny, lyu-legenda, bredberi-451-gradus-po-farengeytu]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    У безработного Бена Ричардса тяжело больна маленькая дочь, и ради денег на врача он идёт в самое кровавое телешоу Америки. Ему дают двенадцать часов форы, а потом по следу пускают профессиональных охотников. Каждый прожитый час приносит семье сто долларов, каждый зритель может заработать на доносе. Для главного приза надо продержаться тридцать дней, чего не удавалось никому. Главы идут обратным отсчётом, от ста к нулю.
+  hooks:
+    deadly_game: >-
+      Твоё лицо каждый вечер показывают всей стране, и любому, кто тебя выдаст, заплатят.
+    against_the_system: >-
+      В бегах Ричардс узнаёт, отчего задыхаются дети в бедных кварталах, но из эфира эти слова вырезают.
+    thriller: >-
+      Каждый день беглец обязан отправлять на студию две кассеты и гадает, не по ним ли его находят.
+
 - id: king-devochka-kotoraya-lyubila-toma-gordona
   title: "Девочка, которая любила Тома Гордона"
   author: Стивен Кинг
@@ -1755,7 +1805,7 @@
   best_age: 17
   length: long
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, ghosts, drinking_parent, father, mountains, haunted_house, telepathy, mystery_hotel, psychological_thriller]
+  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, drinking_parent, ghosts, father, mountains, haunted_house, telepathy, mystery_hotel, psychological_thriller]
   first_choice_for: [real_scare, ghosts, haunted_house, mystery_hotel, psychological_thriller]
   similar: [king-devochka-kotoraya-lyubila-toma-gordona, bobylyova-vyurki, izmaylov-ubyr, geyman-okean-v-kontse-dorogi, ivanov-pishcheblok, bredberi-nadvigaetsya-beda, stoker-drakula, krauch-sosny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1772,6 +1822,7 @@
 
 - id: kinni-dnevnik-slabaka
   title: "Дневник слабака"
+  other_titles: ["Diary of a Wimpy Kid"]
   author: Джефф Кинни
   year: 2007
   original_language: en
@@ -1806,7 +1857,7 @@
   best_age: 14
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, romantic_comedy, mother, mind, shyness, school_refusal, social_withdrawal, trauma_recovery, psychotherapy]
+  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, school_refusal, social_withdrawal, trauma_recovery, psychotherapy, romantic_comedy, mother, mind, shyness]
   first_choice_for: [bullying, anxiety, panic, school_refusal, social_withdrawal, psychotherapy]
   similar: [zappia-eliza-i-ee-monstry, uest-ryadom-s-toboy, sagg-devushka-online, yun-ves-etot-mir, grin-cherepahi, dotsuk-golos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1914,7 +1965,7 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, loneliness]
-  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, mind, gifted, learning_difficulty, medicine, intellectual_disability, human_experiments]
+  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, learning_difficulty, intellectual_disability, mind, gifted, medicine, human_experiments]
   first_choice_for: [intellectual_disability, human_experiments, mind, diary_form]
   similar: [son-mindal, steynbek-o-myshakh-i-lyudyakh, isiguro-ne-otpuskay-menya, heddon-ubiystvo-sobaki, saks-chelovek-kotoryy-prinyal-zhenu, bredberi-451-gradus-po-farengeytu, kafka-prevrashchenie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2001,6 +2052,7 @@
 
 - id: klayn-pervomu-igroku-prigotovitsya
   title: "Первому игроку приготовиться"
+  other_titles: ["Ready Player One"]
   author: Эрнест Клайн
   year: 2011
   original_language: en
@@ -2154,7 +2206,7 @@
   best_age: 11
   length: long
   main_themes: [other_world, quest]
-  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, retold_tale, twins, royal_court, parent_loss, inside_book]
+  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, parent_loss, retold_tale, twins, royal_court, inside_book]
   first_choice_for: [other_world, retold_tale, inside_book]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, funke-chernilnoe-serdtse, stivens-izumrudnyy-atlas, livayn-zakoldovannaya-ella, taunsend-ispytaniya-morrigan-krou, messendzher-lunnyy-zhavoronok, roy-povelitel-knig]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -2173,6 +2225,7 @@
 
 - id: kollinz-golodnye-igry
   title: "Голодные игры"
+  other_titles: ["The Hunger Games"]
   author: Сьюзен Коллинз
   year: 2008
   original_language: en
@@ -2255,7 +2308,7 @@
   best_age: 11
   length: short
   main_themes: [injustice_repression]
-  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, note_war, stalin_terror, second_world_war, ethnic_roots, winter_holidays, ethnic_hostility]
+  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, note_war, ethnic_hostility, stalin_terror, second_world_war, ethnic_roots, winter_holidays]
   first_choice_for: [ethnic_roots]
   similar: [gromova-sakharnyy-rebenok, elchin-stalinskiy-nos, kerr-rozovyy-krolik, fonyakova-khleb-toy-zimy, yakovleva-deti-vorona]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -2301,7 +2354,7 @@
   best_age: 17
   length: medium
   main_themes: [friendship]
-  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, mountains, father, village, parent_loss, friend_loss, italy]
+  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, parent_loss, friend_loss, mountains, father, village, italy]
   first_choice_for: [mountains]
   similar: [finkel-ya-em-tishinu-lozhkami, noulz-separatnyy-mir, sent-ekzyuperi-planeta-lyudey, gesse-siddkhartkha, remark-tri-tovarishcha]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2373,7 +2426,7 @@
   best_age: 11
   length: medium
   main_themes: [early_responsibility]
-  tags: [dreamer, rebel, hard_times, magic_world, timeless, thoughtful, moving, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_war, note_discrimination, note_abduction, note_alcohol, royal_court, parent_loss]
+  tags: [dreamer, rebel, hard_times, magic_world, timeless, thoughtful, moving, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_war, note_discrimination, note_abduction, note_alcohol, parent_loss, royal_court]
   first_choice_for: [royal_court]
   similar: [tven-prints-i-nishchiy, sent-ekzyuperi-malenkiy-prints, kryus-tim-taler, olesha-tri-tolstyaka, ende-momo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2395,7 +2448,7 @@
   best_age: 13
   length: medium
   main_themes: [guilt_conscience, bullying]
-  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, theatre_film, father, former_bully, toxic_friendship, memory_loss]
+  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, toxic_friendship, theatre_film, father, former_bully, memory_loss]
   first_choice_for: [peer_pressure, guilt_conscience, former_bully, memory_loss, theatre_film]
   similar: [palasio-chudo, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, shmidt-poka-normalno, voltts-alyaska, sted-shpion-i-lzhets, draanen-privet-dzhuli]
   annotation: >-
@@ -2464,7 +2517,7 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, art_music]
-  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, music, overprotection, classical_music]
+  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, overprotection, music, classical_music]
   first_choice_for: [blind_deaf]
   similar: [keller-istoriya-moey-zhizni, ryuter-serdtse-na-brayle, marshall-ya-umeyu-prygat-cherez-luzhi, likhanov-solnechnoe-zatmenie, dorr-ves-nevidimyy-nam-svet]
   public_domain: true
@@ -2492,7 +2545,7 @@
   best_age: 11
   length: short
   main_themes: [poverty, friendship]
-  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, rich_and_poor, father, friend_loss, parent_loss, parental_neglect, homelessness, friend_illness]
+  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, friend_loss, parent_loss, parental_neglect, homelessness, friend_illness, rich_and_poor, father]
   similar: [oseeva-dinka, rasputin-uroki-frantsuzskogo, doerti-deti-ulits, malo-bez-semi, murashova-obratno-on-ne-pridyot, grigorovich-guttaperchevyy-malchik]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2558,7 +2611,7 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, space]
-  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, father, lies, aviation, visible_difference, astronauts]
+  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, visible_difference, father, lies, aviation, astronauts]
   first_choice_for: [space, comic_trouble]
   similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, dal-charli-i-shokoladnaya-fabrika, uollyams-malchik-milliarder, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr, ryazanskiy-mozhno-li-zabit-gvozd]
   annotation: >-
@@ -2574,6 +2627,7 @@
 
 - id: kouell-kak-priruchit-drakona
   title: "Как приручить дракона"
+  other_titles: ["How to Train Your Dragon", "КПД"]
   author: Крессида Коуэлл
   year: 2003
   original_language: en
@@ -2583,7 +2637,7 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures]
-  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, dragons, norse_myths, ordinary_hero, father, parent_expectations, comic_fantasy, magic_companion]
+  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, parent_expectations, dragons, norse_myths, ordinary_hero, father, comic_fantasy, magic_companion]
   first_choice_for: [parent_expectations, magic_creatures, dragons, norse_myths, ordinary_hero, magic_companion]
   similar: [sazerlend-prorochestvo-o-drakonyatah, stedman-skandar, geyman-odd-i-ledyanye-velikany, breler-poslednie-podrostki-na-zemle, darrell-govoryashchiy-svyortok, styuart-za-tyomnymi-lesami]
   confirmed_by: https://beta.livelib.ru/review/995195-kak-priruchit-drakona-kressida-kouell
@@ -2936,7 +2990,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship, illness_disability]
-  tags: [dreamer, quiet_observer, among_friends, summer_holidays, magic_nearby, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_illness, note_child_death, note_loved_one_death, note_death, note_suicide_mention, note_war, mobility, aviation, friend_loss, dream_worlds]
+  tags: [dreamer, quiet_observer, among_friends, summer_holidays, magic_nearby, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_illness, note_child_death, note_loved_one_death, note_death, note_suicide_mention, note_war, mobility, friend_loss, aviation, dream_worlds]
   first_choice_for: [mobility]
   similar: [murashova-klass-korrektsii, paterson-most-v-terabitiyu, almond-skellig, dashevskaya-villi, lindgren-mio]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -2958,7 +3012,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, sea, soviet_life, step_parent, mother, moving_house, sailing]
+  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, step_parent, sea, soviet_life, mother, moving_house, sailing]
   first_choice_for: [moving_house]
   similar: [krapivin-kolybelnaya-dlya-brata, molnar-malchishki-s-ulitsy-pala, vardenburg-pravilo-69, mikheeva-deti-delfinov, paterson-most-v-terabitiyu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -2982,7 +3036,7 @@
   best_age: 12
   length: medium
   main_themes: [parents_conflict]
-  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, father, books_writing, soviet_life, grandparent_loss, abusive_parent]
+  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, grandparent_loss, abusive_parent, father, books_writing, soviet_life]
   first_choice_for: [parents_conflict, father]
   similar: [krapivin-kolybelnaya-dlya-brata, zheleznikov-chuchelo, dubov-beglets, aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3042,7 +3096,7 @@
 
 - id: krauch-sosny
   title: "Сосны. Город в Нигде"
-  other_titles: ["Сосны"]
+  other_titles: ["Сосны", "Уэйуорд Пайнс"]
   author: Блейк Крауч
   year: 2012
   original_language: en
@@ -3096,7 +3150,7 @@
   best_age: 14
   length: medium
   main_themes: [growing_up]
-  tags: [dreamer, outsider, family_home, school_life, real_world, set_today, thoughtful, easy, boy_lead, some_romance, niche, note_loved_one_death, books_writing, grandparents, grandparent_loss, young_writer]
+  tags: [dreamer, outsider, family_home, school_life, real_world, set_today, thoughtful, easy, boy_lead, some_romance, niche, note_loved_one_death, grandparent_loss, books_writing, grandparents, young_writer]
   first_choice_for: [young_writer]
   similar: [dashevskaya-ya-ne-tormoz, romanovskaya-udalit-etu-zapis, nikolskaya-ya-uedu-zhit-v-sviter, zhvalevskiy-otkrytyy-final, zaytseva-devochke-v-share]
   confirmed_by: https://echofm.online/archive/books/75210
@@ -3143,7 +3197,7 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [protector, family_home, investigation, magic_world, uncanny_world, timeless, scary, dark, twist, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_frightening, note_animal_death, note_alcohol, note_sexual_content, note_mental_illness, retold_tale, ghosts, sea, sibling_loss, balls_manors, step_parent, curses, haunted_house, gothic, magic_detective]
+  tags: [protector, family_home, investigation, magic_world, uncanny_world, timeless, scary, dark, twist, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_frightening, note_animal_death, note_alcohol, note_sexual_content, note_mental_illness, sibling_loss, step_parent, retold_tale, ghosts, sea, balls_manors, curses, haunted_house, gothic, magic_detective]
   first_choice_for: [retold_tale, gothic]
   similar: [pardi-les-grimm, shvab-gallant, garber-karaval, maniskalko-ohota-na-dzheka-potroshitelya, bell-ledyanaya-sharlotta, biti-krov-i-lunnyy-svet, dyumorye-rebekka]
   confirmed_by: https://dzen.ru/a/Xqbe4UMlFxprTjpg
@@ -3165,7 +3219,7 @@
   best_age: 12
   length: medium
   main_themes: [grief]
-  tags: [dreamer, quiet_observer, journey, new_school_moving, family_home, real_world, last_century, moving, warm, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_mental_illness, road_trip, mother, grandparents, parent_loss, grandparent_loss, girls_friendship, absent_mother]
+  tags: [dreamer, quiet_observer, journey, new_school_moving, family_home, real_world, last_century, moving, warm, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_mental_illness, parent_loss, grandparent_loss, absent_mother, road_trip, mother, grandparents, girls_friendship]
   first_choice_for: [grief, family_secret, mother, absent_mother, family_warmth, road_trip]
   similar: [gemaynhart-koyot-sanrayz, bendzhamin-doklad-o-meduzah, paterson-most-v-terabitiyu, sted-kogda-my-vstretimsya, sloun-ya-schitayu-po-7, dikamillo-raymi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3192,7 +3246,7 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, sea, foster_family, grandparents, parent_loss, sailing]
+  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, foster_family, parent_loss, sea, grandparents, sailing]
   first_choice_for: [voyage, sea, sailing]
   similar: [krich-dve-luny, morpurgo-zateryannye-v-okeane, gemaynhart-koyot-sanrayz, vardenburg-pravilo-69, hargreyv-dzhuliya-i-akula, uotson-sila-mechty]
   annotation: >-
@@ -3233,7 +3287,7 @@
 
 - id: kristi-desyat-negrityat
   title: "Десять негритят"
-  other_titles: ["И никого не стало"]
+  other_titles: ["И никого не стало", "10 негритят"]
   author: Агата Кристи
   year: 1939
   original_language: en
@@ -3259,6 +3313,30 @@
     deadly_game: >-
       С острова не уехать, гости гибнут по детской считалке, и фигурок на столе всё меньше.
 
+- id: kristi-koshka-sredi-golubey
+  title: "Кошка среди голубей"
+  author: Агата Кристи
+  year: 1959
+  original_language: en
+  genre: detective
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, school_life, investigation, real_world, last_century, gripping, twist, ends_well, moderate, girl_lead, woman_lead, no_romance, sure_hit, classic, note_death, note_abduction, note_alcohol, boarding_school, closed_circle, spies, young_detectives, treasure, undercover, great_detective]
+  first_choice_for: [whodunit, boarding_school, closed_circle]
+  similar: [stivens-sovsem-ne-zhenskoe-ubiystvo, kristi-ubiystvo-v-vostochnom-ekspresse, bredli-sladost-na-korochke-piroga, dzhekson-horoshih-devochek-ne-ubivayut, pulman-rubin-vo-mgle, kollinz-lunnyy-kamen, doyl-priklyucheniya-sherloka-kholmsa]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В Мидоубанке, лучшей английской школе для девочек, ночью застрелена учительница физкультуры. Незадолго до этого в далёком Рамате случился переворот и пропали драгоценности принца. Полиция не понимает, что всем так понадобилось в новом спортивном павильоне, родители волнуются, а молодой садовник подозрительно много замечает. Эркюль Пуаро появится не скоро, и пока сопоставлять странности приходится школьнице Джулии Апджон.
+  hooks:
+    intrigue: >-
+      Восточный переворот, британская разведка и горсть драгоценных камней — и все следы ведут в пансион для девочек.
+    whodunit: >-
+      Уроки, теннис, письма домой — и растущее чувство, что в эту мирную голубятню пробралась кошка.
+    unsolved_mystery: >-
+      В спортивном павильоне нет ничего, кроме шкафчиков и инвентаря. Кто же ходит туда по ночам с фонариком?
+
 - id: kristi-smert-na-nile
   title: "Смерть на Ниле"
   author: Агата Кристи
@@ -3278,6 +3356,28 @@
   hooks:
     whodunit: >-
       Девушка вслух обещала убить соперницу, и соперница убита. Вот только всю ту ночь девушка провела под присмотром сиделки.
+
+- id: kristi-smert-prikhodit-v-kontse
+  title: "Смерть приходит в конце"
+  author: Агата Кристи
+  year: 1944
+  original_language: en
+  genre: detective
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [whodunit]
+  tags: [quiet_observer, family_home, investigation, past_era, real_world, long_ago, gripping, twist, dark, ends_well, moderate, woman_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, egypt, closed_circle, period_mystery]
+  first_choice_for: [egypt, closed_circle, period_mystery]
+  similar: [kristi-desyat-negrityat, stivenson-kazhdyy-v-nashey-seme, ibanez-o-chyom-molchit-reka, ayatsudzi-ubiystva-v-desyatiugolnom-dome, harding-derevo-lzhi, tyorton-dyavol-i-tyomnaya-voda, prus-faraon]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Древний Египет, четыре тысячи лет назад. Молодая вдова Ренисенб возвращается в дом отца, жреца Имхотепа, а тот привозит с севера красавицу-наложницу Нофрет. Чужачка ловко ссорит хозяина с сыновьями и невестками, и вскоре её находят мёртвой под скалой. Потом один за другим начинают гибнуть домочадцы. Все твердят о мести покойной, но Ренисенб всё труднее отогнать мысль, что убивает кто-то живой и близкий.
+  hooks:
+    whodunit: >-
+      До изобретения полиции несколько тысяч лет, а список подозреваемых сокращает сам убийца.
+    family_secret: >-
+      Ренисенб казалось, что дома ничего не изменилось. Теперь она вглядывается в родные лица и ни одного не узнаёт.
 
 - id: kristi-tainstvennyy-protivnik
   title: "Таинственный противник"
@@ -3304,6 +3404,28 @@
       Двое безработных друзей решили податься в авантюристы. Не прошло и недели, как им достались слежка, плен и заговор против всей Англии.
     whodunit: >-
       Главаря зовут мистер Браун, и он так неприметен, что его никто не может описать. Томми и Таппенс с ним уже встречались.
+
+- id: kristi-ubiystva-po-alfavitu
+  title: "Убийства по алфавиту"
+  author: Агата Кристи
+  year: 1936
+  original_language: en
+  genre: detective
+  age: [12, 17]
+  best_age: 14
+  length: medium
+  main_themes: [whodunit]
+  tags: [thinker, investigation, real_world, last_century, gripping, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_illness, note_loved_one_death, note_suicide, note_alcohol, serial_killer, great_detective]
+  first_choice_for: [whodunit, serial_killer, great_detective]
+  similar: [kristi-ubiystvo-rodzhera-ekroyda, doyl-priklyucheniya-sherloka-kholmsa, ayatsudzi-ubiystva-v-desyatiugolnom-dome, barns-prirozhdyonnyy-profayler, dzhekson-horoshih-devochek-ne-ubivayut, staut-zolotye-pauki, chesterton-nevedenie-ottsa-brauna]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Эркюль Пуаро получает издевательское письмо: неизвестный заранее называет день и город, где совершит убийство. Первая жертва и её город — на первую букву алфавита, следующая — на вторую. Возле каждого тела лежит железнодорожный справочник, а между погибшими нет ничего общего. Газеты кричат о маньяке, Англия ждёт очередной буквы, и только Пуаро вместе с верным Гастингсом упрямо ищет в этом безумии смысл.
+  hooks:
+    whodunit: >-
+      Убийца сам сообщает сыщику место и дату, и его всё равно не могут поймать. А букв в алфавите ещё много.
+    thriller: >-
+      Третье письмо задержалось на почте, и названный в нём день — сегодня.
 
 - id: kristi-ubiystvo-rodzhera-ekroyda
   title: "Убийство Роджера Экройда"
@@ -3401,7 +3523,7 @@
   best_age: 15
   length: long
   main_themes: [vocation]
-  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, grandparents, faith, biology, friend_loss, failure, raised_by_grandparents]
+  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, friend_loss, failure, grandparents, faith, biology, raised_by_grandparents]
   similar: [kronin-tsitadel, smit-derevo-rastyot-v-brukline, dikkens-bolshie-nadezhdy, saroyan-chelovecheskaya-komediya, kaverin-dva-kapitana]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3426,7 +3548,7 @@
   best_age: 15
   length: medium
   main_themes: [siblings, illness_disability]
-  tags: [outsider, quiet_observer, new_school_moving, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, girl_lead, some_romance, sure_hit, verse, note_illness, note_child_death, note_loved_one_death, note_alcohol, note_dieting, note_discrimination, note_drugs, twins, sibling_loss, visible_difference, drinking_parent, eating_disorder, sisters]
+  tags: [outsider, quiet_observer, new_school_moving, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, girl_lead, some_romance, sure_hit, verse, note_illness, note_child_death, note_loved_one_death, note_alcohol, note_dieting, note_discrimination, note_drugs, sibling_loss, visible_difference, drinking_parent, eating_disorder, twins, sisters]
   first_choice_for: [twins, verse]
   similar: [grin-vinovaty-zvezdy, yun-ves-etot-mir, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, betts-zak-i-miya, nelson-nebo-povsyudu, palasio-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3448,7 +3570,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, village, rich_and_poor, father, parental_neglect, friend_illness, summer_romance, love_and_illness]
+  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, parental_neglect, friend_illness, village, rich_and_poor, father, summer_romance, love_and_illness]
   first_choice_for: [illness_disability, mobility, first_love, summer_romance]
   similar: [shcherbakova-vam-i-ne-snilos, likhanov-solnechnoe-zatmenie, ryuter-serdtse-na-brayle, kuk-polnochnoe-solntse, yun-ves-etot-mir, mikheeva-ne-predavay-menya]
   annotation: >-
@@ -3511,7 +3633,7 @@
   best_age: 12
   length: medium
   main_themes: [temptation]
-  tags: [thinker, rebel, journey, magic_nearby, last_century, thoughtful, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_domestic_abuse, rich_and_poor, business, step_parent, dark_bargain]
+  tags: [thinker, rebel, journey, magic_nearby, last_century, thoughtful, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_domestic_abuse, step_parent, rich_and_poor, business, dark_bargain]
   first_choice_for: [temptation, dark_bargain]
   similar: [ende-momo, proysler-krabat, tomin-shel-po-gorodu-volshebnik, funke-korol-vorov, dal-charli-i-shokoladnaya-fabrika, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -3549,6 +3671,48 @@
     first_love: >-
       У них есть ночной поезд, ночной концерт и ночное купание. Чарли пока не знает, почему Кэти всегда занята днём.
 
+- id: kun-legendy-i-mify-drevney-gretsii
+  title: "Легенды и мифы Древней Греции"
+  other_titles: ["Мифы Древней Греции"]
+  author: Николай Кун
+  original_language: ru
+  genre: fairy_tale
+  age: [11, 17]
+  best_age: 12
+  length: long
+  main_themes: [myths]
+  tags: [adventurer, journey, past_era, magic_world, long_ago, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, short_stories, school_curriculum, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_war, note_abduction, note_animal_death, note_sexual_violence, greek_myths, monsters, afterlife, demigods]
+  first_choice_for: [myths, greek_myths]
+  similar: [riordan-grecheskie-bogi, geyman-skandinavskie-bogi, gasparov-zanimatelnaya-gretsiya, kornienko-khersonesity, uayt-mech-v-kamne]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Зевс свергает отца, Прометей крадёт для людей огонь, Персей идёт за головой Медузы, а Орфей спускается за женой в царство мёртвых. Историк Николай Кун собрал греческие предания по античным поэмам и трагедиям и пересказал по порядку: от рождения мира из Хаоса до подвигов Геракла, плавания аргонавтов, Троянской войны и странствий Одиссея. Большинство историй занимает несколько страниц, и начинать можно с любой.
+  hooks:
+    myths: >-
+      Боги здесь ревнуют, жульничают и мстят, а один из них угоняет стадо коров, едва выбравшись из пелёнок.
+    quest: >-
+      За золотым руном придётся плыть между скалами, которые сталкиваются, как ладони при хлопке.
+
+- id: kuprin-chudesnyy-doktor
+  title: "Чудесный доктор"
+  author: Александр Куприн
+  year: 1897
+  original_language: ru
+  genre: realism
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [poverty]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, easy, man_lead, no_romance, niche, classic, short_stories, school_curriculum, note_hunger, note_illness, note_child_death, note_suicide_mention, family_money_loss, winter_holidays, medicine, rich_and_poor, father]
+  first_choice_for: [family_money_loss, winter_holidays]
+  similar: [genri-dary-volkhvov, grin-zelyonaya-lampa, rasputin-uroki-frantsuzskogo, korolenko-v-durnom-obshchestve, bernett-malenkaya-printsessa, zhvalevskiy-pravdivaya-istoriya-deda-moroza]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Под Рождество братья Мерцаловы разглядывают киевскую витрину с лакомствами и возвращаются в сырой подвал, где нечего есть и мечется в жару сестрёнка. Их отец после болезни потерял место и весь день напрасно просил помощи. Совсем отчаявшись, он забредает в заснеженный сад. На скамейку рядом подсаживается незнакомый старик со свёртками подарков и заводит разговор. Автор уверял, что ничего в этом коротком рассказе не выдумал.
+  retellings:
+    poverty: >-
+      Отцу мальчиков отказали все, к кому он стучался, а выслушал случайный прохожий, на которого он от отчаяния накричал.
+
 - id: kuprin-na-perelome-kadety
   title: "На переломе (Кадеты)"
   other_titles: ["Кадеты"]
@@ -3584,7 +3748,7 @@
   best_age: 15
   length: short
   main_themes: [first_love]
-  tags: [outsider, dreamer, animals_nature, past_era, real_world, magic_nearby, long_ago, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_violence, note_sexual_content, note_discrimination, note_suicide_mention, note_illness, note_alcohol, witches, village, breakup, wilderness]
+  tags: [outsider, dreamer, animals_nature, past_era, real_world, magic_nearby, long_ago, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_violence, note_sexual_content, note_discrimination, note_suicide_mention, note_illness, note_alcohol, breakup, witches, village, wilderness]
   similar: [turgenev-asya, dostoevskiy-belye-nochi, grin-alye-parusa, arden-medved-i-solovey, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -3629,7 +3793,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, being_different]
-  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, east_asia, learning_difficulty, supportive_adult, japan]
+  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, learning_difficulty, east_asia, supportive_adult, japan]
   similar: [aromshtam-kogda-otdykhayut-angely, hant-mir-glazami-elli, porter-pollianna, zhvalevskiy-ya-khochu-v-shkolu, kadono-vedmina-sluzhba-dostavki, parr-tonya-glimmerdal]
   confirmed_by: http://elenadomosed.ru/?p=1272
   annotation: >-
@@ -3701,7 +3865,7 @@
   best_age: 13
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, quiet_observer, family_home, school_life, real_world, set_today, moving, warm, easy, girl_lead, sure_hit, note_bullying, father, shyness, weight, parent_in_prison]
+  tags: [outsider, quiet_observer, family_home, school_life, real_world, set_today, moving, warm, easy, girl_lead, sure_hit, note_bullying, weight, parent_in_prison, father, shyness]
   first_choice_for: [father, parent_in_prison]
   similar: [dotsuk-nevidimyy-papa, sabitova-gde-net-zimy, maleyko-moya-mama-lyubit-khudozhnika, mikheeva-ne-predavay-menya, dashevskaya-okolo-muzyki]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3752,7 +3916,7 @@
   best_age: 13
   length: medium
   main_themes: [parents_conflict]
-  tags: [protector, dreamer, family_home, among_friends, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, niche, note_illness, note_loved_one_death, rich_and_poor, parent_expectations, village]
+  tags: [protector, dreamer, family_home, among_friends, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, niche, note_illness, note_loved_one_death, parent_expectations, rich_and_poor, village]
   first_choice_for: [parents_conflict, parent_expectations, rich_and_poor]
   similar: [kuznetsova-gde-papa, boteva-ty-idesh-po-kovru, mikheeva-ne-predavay-menya, aromshtam-kogda-otdykhayut-angely, sabitova-gde-net-zimy, nikolskaya-ya-uedu-zhit-v-sviter]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3774,7 +3938,7 @@
   best_age: 12
   length: short
   main_themes: [illness_disability]
-  tags: [dreamer, quiet_observer, among_friends, real_world, set_today, moving, warm, inspiring, easy, girl_lead, sure_hit, short_stories, note_illness, note_death, note_child_death, medicine, mother, girls_friendship, cancer, hospital_stay]
+  tags: [dreamer, quiet_observer, among_friends, real_world, set_today, moving, warm, inspiring, easy, girl_lead, sure_hit, short_stories, note_illness, note_death, note_child_death, cancer, hospital_stay, medicine, mother, girls_friendship]
   first_choice_for: [hospital_stay]
   similar: [nazarkin-izumrudnaya-rybka, varfolomeeva-mashka-kak-simvol-very, dreyper-privet-davay-pogovorim, peretti-rasstoyanie-do-chereshni, shmitt-oskar-i-rozovaya-dama]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3826,7 +3990,7 @@
   best_age: 12
   length: short
   main_themes: [unsafe_home]
-  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, father, faith, magical_realism, books_writing, abusive_parent]
+  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, abusive_parent, father, faith, magical_realism, books_writing]
   first_choice_for: [unsafe_home, abusive_parent]
   similar: [gestel-zima-kogda-ya-vyros, almond-skellig, dal-matilda, kyoyper-otel-bolshaya-l, tompson-banka-so-svetlyachkami, stark-chudaki-i-zanudy]
   confirmed_by: https://papmambook.ru/articles/4375
@@ -3848,7 +4012,7 @@
   best_age: 13
   length: medium
   main_themes: [comic_trouble, early_responsibility]
-  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, football, father, business, parent_loss, parent_illness, sisters, large_family, eccentric_family]
+  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, parent_loss, parent_illness, football, father, business, sisters, large_family, eccentric_family]
   first_choice_for: [siblings, early_responsibility, parent_illness, comic_trouble, eccentric_family]
   similar: [voltts-gips, stark-chudaki-i-zanudy, nyostlinger-samo-soboy-i-voobshche, shmidt-karter-dzhons, svingen-ballada-o-slomannom-nose, myuray-umnik]
   confirmed_by: https://rara-rara.ru/menu-texts/dalshe_budet_smeshno

@@ -28,7 +28,7 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, friends_drifting, ecology, polar, death_anxiety]
+  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, death_anxiety, friends_drifting, ecology, polar]
   similar: [dotsuk-golos, kieri-nikto-ne-spit, grin-cherepahi, voltts-sto-chasov-nochi, kinsella-v-poiskah-odri]
   confirmed_by: https://humpty.ru/book/9670-desiat-minut-vtorogo?page=2
   annotation: >-
@@ -189,6 +189,75 @@
     animal_heroes: >-
       Волчонок ловит лосося, как гризли, и встаёт на задние лапы, как гризли. Осталось выяснить, как живут волки — те самые, что оставили его умирать.
 
+- id: lavkraft-khrebty-bezumiya
+  title: "Хребты безумия"
+  author: Говард Лавкрафт
+  year: 1936
+  original_language: en
+  genre: horror
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [real_scare]
+  tags: [thinker, journey, investigation, uncanny_world, last_century, scary, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_animal_death, note_violence, note_frightening, note_mental_illness, polar, aliens, monsters, mountains, expedition]
+  first_choice_for: [polar, monsters, expedition]
+  similar: [lavkraft-zov-ktulkhu, lem-nepobedimyy, strugatskie-piknik-na-obochine, po-padenie-doma-asherov, rudashevskiy-solongo, matveeva-pereval-dyatlova, bruks-territoriya-chudovishch]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Геолог Уильям Дайер решается рассказать, что нашла его экспедиция в Антарктиде, лишь бы туда не отправилась следующая. Передовой отряд сообщил по радио о горах выше Гималаев и о невиданных существах, пролежавших в пещере миллионы лет, а потом замолчал. Добравшись до разорённого лагеря, Дайер и молодой Данфорт перелетают через хребет и видят внизу исполинский город, построенный задолго до появления людей.
+  hooks:
+    real_scare: >-
+      Учёные выкопали четырнадцать древних тел. Ездовые собаки сразу поняли, что делать этого не стоило.
+    unsolved_mystery: >-
+      На стенах мёртвого города вырезана вся его история, и по ней видно, что строители сами чего-то боялись.
+    voyage: >-
+      Самолёты, буры, собачьи упряжки и горная цепь, которой нет ни на одной карте Антарктиды.
+
+- id: lavkraft-ten-nad-innsmutom
+  title: "Тень над Иннсмутом"
+  other_titles: ["Морок над Иннсмутом"]
+  author: Говард Лавкрафт
+  year: 1936
+  original_language: en
+  genre: horror
+  age: [14, 17]
+  best_age: 16
+  length: short
+  main_themes: [real_scare]
+  tags: [quiet_observer, investigation, journey, uncanny_world, last_century, scary, dark, twist, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_frightening, note_alcohol, note_mental_illness, note_discrimination, monsters, small_town, sea, dark_bargain, mermaids]
+  first_choice_for: [real_scare, small_town, monsters]
+  similar: [lavkraft-zov-ktulkhu, krauch-sosny, stoker-drakula, po-padenie-doma-asherov, bobylyova-vyurki, king-siyanie, harding-svet-v-glubine]
+  confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
+  annotation: >-
+    Студент, путешествующий по Новой Англии, ради экономии садится в автобус через Иннсмут — портовый городок, который соседи объезжают стороной. Там пахнет рыбой, окна заколочены, а у жителей выпуклые немигающие глаза. Старый пьяница рассказывает приезжему о сделке, которую капитан Марш заключил когда-то у рифа Дьявола. Вечером выясняется, что автобус сломался и ночевать придётся в единственной гостинице.
+  hooks:
+    real_scare: >-
+      Ночь, дешёвый номер в чужом городе, и кто-то очень тихо пробует ключом твою дверь.
+    unsolved_mystery: >-
+      Почему в Иннсмуте всегда полные сети, откуда там странное золото и куда деваются старики?
+
+- id: lavkraft-zov-ktulkhu
+  title: "Зов Ктулху"
+  author: Говард Лавкрафт
+  year: 1928
+  original_language: en
+  genre: horror
+  age: [14, 17]
+  best_age: 15
+  length: short
+  main_themes: [real_scare]
+  tags: [thinker, investigation, uncanny_world, last_century, scary, dark, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_frightening, note_mental_illness, note_discrimination, note_suicide_mention, monsters, sea, aliens, dream_worlds]
+  first_choice_for: [monsters]
+  similar: [lavkraft-ten-nad-innsmutom, po-padenie-doma-asherov, stoker-drakula, stivenson-dzhekil-i-khayd, uketsu-strannyy-dom, harding-svet-v-glubine, geyman-okean-v-kontse-dorogi]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Разбирая бумаги внезапно умершего родственника-профессора, рассказчик находит глиняный барельеф: крылатое чудовище с головой осьминога. Скульптор вылепил его после кошмара, и в те же ночи похожие сны видели другие художники и поэты. Такого же идола полиция когда-то отняла у сектантов в болотах Луизианы. Недостающая часть головоломки — записки норвежского моряка, который высадился на неизвестный остров в Тихом океане.
+  hooks:
+    real_scare: >-
+      На дне океана спит нечто старше человечества, и его сны иногда достаются людям.
+    unsolved_mystery: >-
+      Глиняная табличка, рассказ полицейского и случайная газетная заметка безобидны, пока не положишь их рядом.
+
 - id: lavrenteva-survilo
   title: "Сурвило"
   author: Ольга Лаврентьева
@@ -199,7 +268,7 @@
   best_age: 16
   length: medium
   main_themes: [injustice_repression, war]
-  tags: [protector, quiet_observer, hard_times, past_era, real_world, last_century, moving, dark, thoughtful, ends_bittersweet, easy, girl_lead, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_war, note_persecution, note_hunger, note_death, note_loved_one_death, note_illness, note_discrimination, note_frightening, note_child_death, leningrad_siege, stalin_terror, grandparents, second_world_war, parent_loss, sibling_loss, parent_in_prison]
+  tags: [protector, quiet_observer, hard_times, past_era, real_world, last_century, moving, dark, thoughtful, ends_bittersweet, easy, girl_lead, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_war, note_persecution, note_hunger, note_death, note_loved_one_death, note_illness, note_discrimination, note_frightening, note_child_death, parent_loss, sibling_loss, parent_in_prison, leningrad_siege, stalin_terror, grandparents, second_world_war]
   first_choice_for: [injustice_repression, leningrad_siege, stalin_terror, graphic_novel]
   similar: [mukhina-blokadnyy-dnevnik, chukovskaya-sofya-petrovna, kozyreva-devochka-pered-dveryu, yakhina-zuleykha-otkryvaet-glaza, biye-voyna-katrin, vasilev-zavtra-byla-voyna]
   confirmed_by: http://m.livelib.ru/review/3989494-survilo-olga-lavrenteva
@@ -393,7 +462,7 @@
   best_age: 11
   length: short
   main_themes: [first_love, friendship]
-  tags: [adventurer, quiet_observer, school_life, among_friends, real_world, set_today, funny, warm, easy, boy_lead, girl_lead, much_romance, sure_hit, love_triangle, friends_drifting, overprotection, friend_reconciliation, love_confession, school_romance, boy_in_love]
+  tags: [adventurer, quiet_observer, school_life, among_friends, real_world, set_today, funny, warm, easy, boy_lead, girl_lead, much_romance, sure_hit, overprotection, love_triangle, friends_drifting, friend_reconciliation, love_confession, school_romance, boy_in_love]
   first_choice_for: [first_love, love_triangle, love_confession, school_romance]
   similar: [kryukova-potapov-k-doske, gryontvedt-privet-eto-ya, draanen-privet-dzhuli, hageryup-markus-i-diana, rassel-mne-ne-pozaviduesh, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -647,7 +716,7 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery, controlling_relationship]
-  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, music, theatre_film, love_triangle, visible_difference, antihero, gothic, unrequited_love, france, singing]
+  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, visible_difference, unrequited_love, music, theatre_film, love_triangle, antihero, gothic, france, singing]
   first_choice_for: [gothic, france]
   similar: [stoker-drakula, uayld-portret-doriana-greya, safon-marina, dyumorye-rebekka, kollinz-zhenshchina-v-belom, bronte-dzheyn-eyr, shelli-frankenshteyn, leru-tayna-zhyoltoy-komnaty]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -765,7 +834,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, special_gift]
-  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, magical_realism, father, mother, medicine, absent_father]
+  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, absent_father, magical_realism, father, mother, medicine]
   similar: [gorder-apelsinovaya-devushka, zusak-ya-poslannik, shmitt-oskar-i-rozovaya-dama, daveniya-belaya-kak-moloko, khigasino-magazin-chudes-namiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -835,7 +904,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love]
-  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, romantic_comedy, fame, ethnic_roots, breakup, east_asia, enemies_to_lovers, friends_to_lovers, korea]
+  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, breakup, romantic_comedy, fame, ethnic_roots, east_asia, enemies_to_lovers, friends_to_lovers, korea]
   first_choice_for: [ethnic_roots, korea]
   similar: [o-xoxo-tseluyu-obnimayu, lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, uelch-lyubov-i-morozhenoe, han-vsem-parnyam]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -860,7 +929,7 @@
   best_age: 15
   length: long
   main_themes: [prejudice, injustice_repression]
-  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, father, small_town, false_accusation, ethnic_hostility, tomboy, law_court]
+  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, ethnic_hostility, father, small_town, false_accusation, tomboy, law_court]
   first_choice_for: [prejudice, false_accusation, ethnic_hostility, injustice_repression, law_court]
   similar: [uolk-volchya-loshchina, kidd-taynaya-zhizn-pchel, smit-derevo-rastyot-v-brukline, bredberi-vino-iz-oduvanchikov, steynbek-o-myshakh-i-lyudyakh, zusak-knizhnyy-vor, tven-priklyucheniya-geklberri-finna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -884,7 +953,7 @@
   best_age: 12
   length: short
   main_themes: [war]
-  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, second_world_war, soviet_life, parent_loss, wartime_childhood]
+  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, parent_loss, second_world_war, soviet_life, wartime_childhood]
   first_choice_for: [wartime_childhood]
   similar: [rasputin-uroki-frantsuzskogo, fonyakova-khleb-toy-zimy, tsinberg-sedmaya-simfoniya, nikolskaya-dolzhna-ostatsya-zhivoy, gromova-sakharnyy-rebenok, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -908,7 +977,7 @@
   best_age: 13
   length: short
   main_themes: [illness_disability, first_love]
-  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, soviet_life, friend_illness, birds]
+  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, friend_illness, soviet_life, birds]
   first_choice_for: [drinking_parent, mobility]
   similar: [kryukova-kostya-nika, murashova-klass-korrektsii, ryuter-serdtse-na-brayle, krapivin-samolet-po-imeni-serezhka, fraerman-dikaya-sobaka-dingo]
   confirmed_by: library-lists
@@ -933,7 +1002,7 @@
   best_age: 14
   length: long
   main_themes: [myths]
-  tags: [rebel, protector, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, retold_tale, east_asia, dragons, royal_court, step_parent, asian_fantasy, curses]
+  tags: [rebel, protector, journey, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, step_parent, retold_tale, east_asia, dragons, royal_court, asian_fantasy, curses]
   first_choice_for: [retold_tale, asian_fantasy, curses]
   similar: [o-devushka-kotoraya-upala-v-more, lim-spletaya-rassvet, tan-doch-lunnoy-bogini, kagava-lisya-ten, garber-odnazhdy-razbitoe-serdtse, hanani-kolyuchka, chzhao-pesn-serebra]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1034,7 +1103,7 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption]
-  tags: [dreamer, adventurer, journey, past_era, real_world, long_ago, warm, moving, gripping, ends_well, easy, boy_lead, no_romance, niche, classic, note_hunger, note_corporal_punishment, note_neglect, orphanage, runaway, foster_family]
+  tags: [dreamer, adventurer, journey, past_era, real_world, long_ago, warm, moving, gripping, ends_well, easy, boy_lead, no_romance, niche, classic, note_hunger, note_corporal_punishment, note_neglect, orphanage, foster_family, runaway]
   first_choice_for: [runaway]
   similar: [lindgren-kalle-blumkvist, malo-bez-semi, tven-priklyucheniya-toma-soyera, funke-korol-vorov, almond-malchik-s-piranyami, parr-tonya-glimmerdal]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1060,7 +1129,7 @@
   best_age: 11
   length: medium
   main_themes: [parents_conflict, friendship]
-  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, father, runaway, wilderness, horses, parent_expectations, boy_girl_friendship, enchanted_forest]
+  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, parent_expectations, father, runaway, wilderness, horses, boy_girl_friendship, enchanted_forest]
   first_choice_for: [parents_conflict, father, boy_girl_friendship, enchanted_forest]
   similar: [parr-tonya-glimmerdal, nilson-piraty-ledovogo-morya, lindgren-mio, skhap-lampyoshka, peyver-brat-moy-volk, anderson-izbushka-na-kurih-nozhkah, geyman-odd-i-ledyanye-velikany]
   confirmed_by: library-lists
@@ -1097,6 +1166,28 @@
   hooks:
     comic_trouble: >-
       Заболтать до изнеможения школьного психолога, остаться без очков и схлопотать от мамы — у Манолито это называется обычный день.
+
+- id: lindsi-piknik-u-visyachey-skaly
+  title: "Пикник у Висячей скалы"
+  author: Джоан Линдси
+  year: 1967
+  original_language: en
+  genre: horror
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [unsolved_mystery]
+  tags: [school_life, past_era, investigation, real_world, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, girl_lead, woman_lead, some_romance, niche, classic, note_suicide, note_child_death, note_death, note_alcohol, note_neglect, note_bullying, note_frightening, boarding_school, dark_academia, literary_puzzle, unfair_teacher, gothic, missing_person]
+  first_choice_for: [boarding_school, missing_person]
+  similar: [dyumorye-rebekka, setterfild-trinadtsataya-skazka, morton-dom-u-ozera, harding-derevo-lzhi, lokhart-vinovata-lozh, matveeva-pereval-dyatlova, dunkan-tayna-shkoly-blekvud]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    В День святого Валентина 1900 года воспитанницы австралийского пансиона миссис Эпплъярд едут на пикник. Три старшие девушки и учительница математики поднимаются на Висячую скалу и исчезают. Единственная свидетельница прибегает в истерике и ничего не может объяснить. Полиция прочёсывает склоны, молодой англичанин Майкл начинает собственные поиски, а в образцовой школе расползаются слухи, страх и давно копившаяся жестокость.
+  hooks:
+    teachers: >-
+      Чем сильнее шатается репутация пансиона, тем беспощаднее директриса к самой беззащитной ученице.
+    unsolved_mystery: >-
+      Часы остановились ровно в полдень, а девушки в светлых платьях ушли вверх по камням и не обернулись на крик.
 
 - id: litvak-komu-nuzhna-matematika
   title: "Кому нужна математика?"
@@ -1170,7 +1261,7 @@
   best_age: 12
   length: medium
   main_themes: [magic_love]
-  tags: [rebel, journey, family_home, magic_world, timeless, funny, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_bullying, note_neglect, note_animal_death, retold_tale, royal_court, step_parent, fae, people_pleasing, curses]
+  tags: [rebel, journey, family_home, magic_world, timeless, funny, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_bullying, note_neglect, note_animal_death, step_parent, retold_tale, royal_court, fae, people_pleasing, curses]
   first_choice_for: [magic_love, retold_tale, royal_court, curses]
   similar: [dzhons-hodyachiy-zamok, kolfer-zaklinanie-zhelaniy, barnhill-devochka-kotoraya-pila-lunnyy-svet, meyer-zolushka, lim-shest-alyh-zhuravley, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1194,7 +1285,7 @@
   best_age: 15
   length: medium
   main_themes: [quest]
-  tags: [protector, journey, magic_world, uncanny_world, timeless, dark, warm, moving, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_frightening, note_illness, zombies, parent_loss, village, dark_fantasy, curses, monster_hunters, enchanted_forest]
+  tags: [protector, journey, magic_world, uncanny_world, timeless, dark, warm, moving, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_frightening, note_illness, parent_loss, zombies, village, dark_fantasy, curses, monster_hunters, enchanted_forest]
   first_choice_for: [zombies]
   similar: [arden-mara-i-morok, pardi-les-grimm, rodzherson-magiya-shipov, galego-monstry-akslin, shvab-gallant, arden-medved-i-solovey]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1279,7 +1370,7 @@
 
 - id: lokhart-vinovata-lozh
   title: "Виновата ложь"
-  other_titles: ["Мы были лжецами"]
+  other_titles: ["Мы были лжецами", "We Were Liars"]
   author: Эмили Локхарт
   year: 2014
   original_language: en
@@ -1325,6 +1416,29 @@
   hooks:
     animal_heroes: >-
       Север глазами волчонка: огонь кусается, люди — боги, а закон один — ешь, или съедят тебя.
+
+- id: london-lyubov-k-zhizni
+  title: "Любовь к жизни"
+  author: Джек Лондон
+  year: 1905
+  original_language: en
+  genre: adventure
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [survival]
+  tags: [adventurer, animals_nature, journey, real_world, long_ago, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_death, note_animal_death, note_violence, note_illness, wilderness, polar, wild_animals, wolves]
+  first_choice_for: [survival, wilderness]
+  similar: [london-belyy-klyk, kheminguey-starik-i-more, vnukov-odin, polevoy-povest-o-nastoyashchem-cheloveke, garsia-markes-rasskaz-cheloveka-za-bortom, king-devochka-kotoraya-lyubila-toma-gordona, oldridzh-posledniy-dyuym]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Золотоискатель подворачивает ногу посреди канадской тундры, и его товарищ Билл уходит вперёд, не оглянувшись. У оставшегося есть ружьё без патронов, одеяло, шестьдесят семь спичек и тяжёлый мешочек с золотом. Он ест водянистые ягоды, вычерпывает лужу ради одной рыбёшки, сбивается с пути и всё равно идёт, а потом ползёт. Следом тащится больной волк, такой же голодный. Рассказ можно прочесть за полчаса.
+  retellings:
+    betrayal: >-
+      Билл не обернулся на крик. Тот, кого он бросил, поднимает поклажу и делает следующий шаг сам.
+  hooks:
+    survival: >-
+      Человек уже не может идти, волк уже не может прыгнуть. Оба ползут и ждут, кто сдастся первым.
 
 - id: london-morskoy-volk
   title: "Морской волк"
@@ -1452,6 +1566,32 @@
       За одной дверью дождливая Москва, за другой заснеженный город без нефти и машин, за третьей тёплое море. И всё это твоё рабочее место.
     unsolved_mystery: >-
       Кому понадобилось за сутки вычеркнуть из всех бумаг и из памяти родной матери обычного продавца компьютерного железа?
+
+- id: lukyanenko-kvazi
+  title: "Квази"
+  author: Сергей Лукьяненко
+  year: 2016
+  original_language: ru
+  series: "Квази"
+  genre: science_fiction
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [apocalypse, whodunit]
+  tags: [rebel, investigation, hard_times, future_science, uncanny_world, set_in_future, gripping, thoughtful, moderate, man_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, note_suicide, zombies, disaster, father, monster_hunters, immortality, forensics]
+  first_choice_for: [zombies]
+  similar: [lukyanenko-nochnoy-dozor, bruks-mirovaya-voyna-z, mateson-ya-legenda, dashkevich-graf-averin, dik-mechtayut-li-androidy, dyakov-k-svetu, panov-voyny-nachinayut-neudachniki]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Через десять лет после того, как мёртвые начали вставать, Москва живёт за стеной, а дознаватель Денис Симонов выезжает на вызовы с мачете. Некоторые восставшие со временем обретают разум и становятся квази — сильными, спокойными, почти бессмертными. Денис, потерявший в дни катастрофы семью, ненавидит и тех и других. В напарники ему дают пожилого квази Михаила, и убийство учёного-вирусолога выводит их на заговор, опасный для обеих сторон.
+  retellings:
+    prejudice: >-
+      Ненавидеть всех квази разом Денису было просто, пока один из них не стал прикрывать ему спину.
+  hooks:
+    apocalypse: >-
+      Конец света состоялся, за МКАДом бродят мертвецы, а москвичи приспособились и ходят на работу.
+    whodunit: >-
+      Один напарник сперва рубит, потом спрашивает. Второй вежлив, рассудителен и давно умер.
 
 - id: lukyanenko-labirint-otrazheniy
   title: "Лабиринт отражений"
@@ -1592,7 +1732,7 @@
   best_age: 14
   length: long
   main_themes: [space]
-  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, sure_hit, note_suicide, note_loved_one_death, note_death, note_violence, note_abduction, spies, parent_loss, mind_control, space_opera]
+  tags: [protector, on_their_own, journey, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, sure_hit, note_suicide, note_loved_one_death, note_death, note_violence, note_abduction, parent_loss, spies, mind_control, space_opera]
   similar: [khaynlayn-grazhdanin-galaktiki, kard-igra-endera, lukyanenko-rytsari-soroka-ostrovov, mirer-dom-skitaltsev, gorkavyy-astrovityanka, bulychev-poselok, sanderson-ustremlyonnaya-v-nebo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1616,7 +1756,7 @@
   best_age: 16
   length: long
   main_themes: [apocalypse]
-  tags: [protector, family_home, animals_nature, future_science, real_world, set_in_future, long_ago, thoughtful, moving, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_child_death, note_loved_one_death, note_hunger, note_mental_illness, note_animal_death, note_death, note_alcohol, note_sexual_content, ecology, parent_expectations, mother, father, biology]
+  tags: [protector, family_home, animals_nature, future_science, real_world, set_in_future, long_ago, thoughtful, moving, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_child_death, note_loved_one_death, note_hunger, note_mental_illness, note_animal_death, note_death, note_alcohol, note_sexual_content, parent_expectations, ecology, mother, father, biology]
   first_choice_for: [ecology]
   similar: [uoker-vek-chudes, isiguro-klara-i-solntse, vagner-vongozero, shusterman-zhazhda, chaykovski-deti-vremeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1690,7 +1830,7 @@
   best_age: 14
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, thinker, investigation, hard_times, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_child_death, note_hunger, note_persecution, enemies_to_lovers, warrior_girl, rich_and_poor, sibling_loss, disaster, castes, uprising, revenge]
+  tags: [rebel, thinker, investigation, hard_times, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_child_death, note_hunger, note_persecution, sibling_loss, enemies_to_lovers, warrior_girl, rich_and_poor, disaster, castes, uprising, revenge]
   first_choice_for: [against_the_system]
   similar: [rot-divergent, kollinz-golodnye-igry, aveyard-alaya-koroleva, braken-tyomnye-otrazheniya, sanderson-stalnoe-serdtse, tahir-ugolyok-v-peple, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1732,6 +1872,7 @@
 
 - id: lyu-zadacha-tryoh-tel
   title: "Задача трёх тел"
+  other_titles: ["Задача 3 тел"]
   author: Лю Цысинь
   year: 2006
   original_language: zh
@@ -1758,6 +1899,7 @@
 
 - id: lyuis-lev-koldunya-i-platyanoy-shkaf
   title: "Лев, Колдунья и платяной шкаф"
+  other_titles: ["The Chronicles of Narnia"]
   author: Клайв Стейплз Льюис
   year: 1950
   original_language: en
@@ -1787,3 +1929,30 @@
       Фавн зовёт на чай, бобры кормят обедом, и все шёпотом передают друг другу, что великий лев уже в пути.
     temptation: >-
       Коробка волшебных сладостей и обещание короны: хватит ли этого, чтобы мальчик привёл Колдунье брата и сестёр?
+
+- id: lyuis-poka-my-lits-ne-obreli
+  title: "Пока мы лиц не обрели"
+  author: Клайв Стейплз Льюис
+  year: 1956
+  original_language: en
+  genre: fantasy
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [myths, siblings]
+  tags: [protector, outsider, family_home, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_domestic_abuse, note_violence, note_suicide, note_self_harm, note_hunger, note_illness, note_alcohol, note_persecution, unrequited_love, abusive_parent, feeling_ugly, greek_myths, retold_tale, faith, royal_court, warrior_girl, philosophy, literary_puzzle, sisters]
+  first_choice_for: [faith, greek_myths, retold_tale, sisters]
+  similar: [isiguro-pogrebennyy-velikan, klark-piranezi, bogatyreva-kadyn, novik-zimnee-serebro, semyonova-valkiriya, bigl-posledniy-edinorog, gesse-siddkhartkha]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    Оруаль, некрасивая дочь царя Глома, больше всего на свете любит младшую сестру Психею, а ту приносят в жертву богу Горы. Поднявшись похоронить останки, Оруаль находит сестру живой и счастливой: Психея уверяет, что живёт во дворце с мужем, чьего лица не видела. Но никакого дворца Оруаль не видит. Миф об Амуре и Психее рассказан здесь как жалоба на богов, которую много лет спустя пишет старая царица.
+  retellings:
+    siblings: >-
+      Оруаль готова умереть за сестру. Гораздо труднее ей вынести, что та счастлива без неё.
+    appearance: >-
+      Отец звал Оруаль уродиной, и она спрятала лицо под покрывалом. Ни ума, ни храбрости его слова у неё не отняли.
+  hooks:
+    myths: >-
+      Историю Амура и Психеи рассказывает та самая сестра, которая уговорила зажечь светильник. У неё своя версия.
+    big_questions: >-
+      Если боги есть, почему они не говорят прямо? Царица требует ответа.

@@ -1,5 +1,6 @@
 - id: maas-steklyannyy-tron
   title: "Стеклянный трон"
+  other_titles: ["Throne of Glass"]
   author: Сара Дж. Маас
   year: 2012
   original_language: en
@@ -35,7 +36,7 @@
   best_age: 11
   length: medium
   main_themes: [quest, self_acceptance]
-  tags: [outsider, rebel, journey, magic_world, timeless, warm, ends_well, moderate, girl_lead, no_romance, niche, note_illness, note_abduction, father, absurd, visible_difference]
+  tags: [outsider, rebel, journey, magic_world, timeless, warm, ends_well, moderate, girl_lead, no_romance, niche, note_illness, note_abduction, visible_difference, father, absurd]
   similar: [taunsend-ispytaniya-morrigan-krou, barnhill-devochka-kotoraya-pila-lunnyy-svet, dyorst-devochka-kotoraya-ne-videla-snov, murleva-reka-tekushchaya-vspyat, yasinskaya-32-avgusta, kolfer-zaklinanie-zhelaniy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -75,6 +76,7 @@
 
 - id: mafi-razrush-menya
   title: "Разрушь меня"
+  other_titles: ["Shatter Me"]
   author: Тахира Мафи
   year: 2011
   original_language: en
@@ -157,7 +159,7 @@
   best_age: 17
   length: long
   main_themes: [first_love]
-  tags: [dreamer, family_home, past_era, real_world, last_century, moving, gripping, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_sexual_violence, note_death, note_child_death, note_loved_one_death, note_corporal_punishment, note_war, note_animal_death, note_illness, faith, mother, sibling_loss, forbidden_love, family_saga]
+  tags: [dreamer, family_home, past_era, real_world, last_century, moving, gripping, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_sexual_violence, note_death, note_child_death, note_loved_one_death, note_corporal_punishment, note_war, note_animal_death, note_illness, sibling_loss, faith, mother, forbidden_love, family_saga]
   first_choice_for: [forbidden_love, family_saga]
   similar: [mitchell-unesennye-vetrom, steynbek-k-vostoku-ot-edema, bronte-dzheyn-eyr, gyuntekin-korolyok-ptichka-pevchaya, khanna-solovey, morton-dom-u-ozera]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -231,7 +233,7 @@
   best_age: 14
   length: short
   main_themes: [divorce]
-  tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, mother, step_parent, fashion]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, step_parent, mother, fashion]
   first_choice_for: [step_parent, mother]
   similar: [dotsuk-nevidimyy-papa, kuznetsova-gde-papa, nikolskaya-ya-uedu-zhit-v-sviter, dashevskaya-okolo-muzyki, nyostlinger-samo-soboy-i-voobshche]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -253,7 +255,7 @@
   best_age: 11
   length: long
   main_themes: [orphan_adoption]
-  tags: [protector, journey, on_their_own, past_era, real_world, long_ago, moving, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_animal_death, note_corporal_punishment, note_hunger, note_neglect, note_abduction, note_illness, note_alcohol, dogs, music, road_trip, foster_family, homelessness, birth_family_search, france, circus]
+  tags: [protector, journey, on_their_own, past_era, real_world, long_ago, moving, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_animal_death, note_corporal_punishment, note_hunger, note_neglect, note_abduction, note_illness, note_alcohol, foster_family, homelessness, dogs, music, road_trip, birth_family_search, france, circus]
   first_choice_for: [birth_family_search]
   similar: [doerti-deti-ulits, lindgren-rasmus-brodyaga, bernett-malenkaya-printsessa, tven-prints-i-nishchiy, svirskiy-ryzhik, vegelius-pravda-o-salli-dzhons, funke-korol-vorov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -280,7 +282,7 @@
   best_age: 11
   length: short
   main_themes: [animal_friend, loneliness]
-  tags: [quiet_observer, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, no_romance, dated, classic, note_animal_death, note_death, note_loved_one_death, note_child_death, note_illness, dogs, pet_loss, wilderness, hermit]
+  tags: [quiet_observer, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, no_romance, dated, classic, note_animal_death, note_death, note_loved_one_death, note_child_death, note_illness, pet_loss, dogs, wilderness, hermit]
   similar: [troepolskiy-belyy-bim, astafev-vasyutkino-ozero, kazakov-arktur-gonchiy-pes, chekhov-kashtanka, kervud-brodyagi-severa]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -338,6 +340,28 @@
     science: >-
       Что случится, если подать бейсбольный мяч почти со скоростью света? Короткий ответ: города больше нет. Длинный гораздо интереснее.
 
+- id: marion-teplo-nashikh-tel
+  title: "Тепло наших тел"
+  author: Айзек Марион
+  year: 2010
+  original_language: en
+  genre: dystopia
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [apocalypse, magic_love]
+  tags: [outsider, dreamer, hard_times, uncanny_world, set_in_future, gripping, funny, thoughtful, ends_well, moderate, creature_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_suicide_mention, note_self_harm, note_sexual_violence, zombies, retold_tale, disaster, memory_loss, inhuman_love, forbidden_love, boy_in_love]
+  first_choice_for: [zombies, inhuman_love]
+  similar: [mayer-gostya, tintera-perezagruzka, bleyk-anna-v-krovavo-alom, yansi-pyataya-volna, uells-otkaz-vseh-sistem, stivoter-drozh, lukyanenko-kvazi]
+  confirmed_by: https://beta.livelib.ru/review/182811-teplo-nashih-tel-ajzek-marion
+  annotation: >-
+    Зомби по имени Р живёт в заброшенном аэропорту, слушает пластинки Синатры и выговаривает от силы несколько слогов подряд, хотя думает много и складно. На охоте он съедает мозг юноши, получает его воспоминания и неожиданно для себя спасает его подругу Джули. Р прячет её в своём самолёте, и с ним начинает происходить что-то, чего с мёртвыми не бывает. Это не нравится ни скелетам, которые правят зомби, ни людям, запершимся на стадионе.
+  hooks:
+    apocalypse: >-
+      Конец света в пересказе зомби, который катается на эскалаторе и стесняется своего рациона.
+    magic_love: >-
+      Как понравиться девушке, если ты мёртв, почти не говоришь и к тому же съел её парня?
+
 - id: markmor-novobranets
   title: "Новобранец"
   author: Роберт Маркмор
@@ -349,7 +373,7 @@
   best_age: 13
   length: medium
   main_themes: [thriller]
-  tags: [rebel, adventurer, new_school_moving, school_life, real_world, set_today, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_violence, note_bullying, note_alcohol, note_domestic_abuse, note_animal_death, note_corporal_punishment, spies, boarding_school, orphanage, combat_sports, anger, undercover, combat_academy]
+  tags: [rebel, adventurer, new_school_moving, school_life, real_world, set_today, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_violence, note_bullying, note_alcohol, note_domestic_abuse, note_animal_death, note_corporal_punishment, orphanage, spies, boarding_school, combat_sports, anger, undercover, combat_academy]
   first_choice_for: [thriller, spies, undercover, combat_academy]
   similar: [gorovits-gromoboy, lyu-betmen-nochnoy-brodyaga, karter-vorovskaya-semeyka, leyn-oblako-smerti, kard-igra-endera, poznanski-ereb]
   confirmed_by: http://bibliogid.ru/podrobno/148-knigi-2005-goda/142-robert-markmor-novobranets
@@ -370,7 +394,7 @@
   best_age: 17
   length: medium
   main_themes: [real_work]
-  tags: [thinker, protector, big_passion, real_world, set_today, thoughtful, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, short_stories, note_illness, note_death, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, medicine, mind, cancer]
+  tags: [thinker, protector, big_passion, real_world, set_today, thoughtful, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, short_stories, note_illness, note_death, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, cancer, medicine, mind]
   first_choice_for: [real_work, medicine]
   similar: [kalaniti-kogda-dykhanie-rastvoryaetsya, saks-chelovek-kotoryy-prinyal-zhenu, uglov-serdtse-khirurga, bulgakov-zapiski-yunogo-vracha, kronin-tsitadel]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -395,7 +419,7 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, horses, father, village, hospital_stay]
+  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, hospital_stay, horses, father, village]
   first_choice_for: [illness_disability, mobility]
   similar: [bredli-voyna-kotoraya-spasla, keller-istoriya-moey-zhizni, palasio-chudo, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: http://www.dp.ru/a/2015/06/26/Romani_junoshej_pitajut/
@@ -446,7 +470,7 @@
   best_age: 14
   length: short
   main_themes: [prejudice]
-  tags: [outsider, hard_times, school_life, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, note_discrimination, note_loved_one_death, note_death, note_violence, note_bullying, note_persecution, ethnic_roots, refugees, soviet_life, ethnic_hostility]
+  tags: [outsider, hard_times, school_life, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, note_discrimination, note_loved_one_death, note_death, note_violence, note_bullying, note_persecution, ethnic_hostility, ethnic_roots, refugees, soviet_life]
   first_choice_for: [refugees, ethnic_roots, ethnic_hostility]
   similar: [polgueva-za-sekundu-do-vzryva, dzheda-i-v-more-vodyatsya-krokodily, tor-ostrov-v-more, pitcher-moya-sestra, gromova-sakharnyy-rebenok, murashova-klass-korrektsii]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -470,7 +494,7 @@
   best_age: 15
   length: medium
   main_themes: [vocation, space]
-  tags: [dreamer, big_passion, among_friends, real_world, set_today, last_century, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_illness, aviation, failure, team_of_friends, astronauts]
+  tags: [dreamer, big_passion, among_friends, real_world, set_today, last_century, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_illness, failure, aviation, team_of_friends, astronauts]
   first_choice_for: [failure, astronauts]
   similar: [khedfild-rukovodstvo-astronavta, veyer-marsianin, ryazanskiy-mozhno-li-zabit-gvozd, feynman-vy-konechno-shutite, khoking-kratkie-otvety, grills-gryaz-pot-i-slezy]
   confirmed_by: https://web.kiozk.ru/article/geo/knigi-42
@@ -486,6 +510,30 @@
   hooks:
     space: >-
       Ремонт бесценного телескопа в открытом космосе срывается из-за одного сорванного болта. Совет с Земли: попробуй отломать поручень руками.
+
+- id: mateson-ya-legenda
+  title: "Я — легенда"
+  author: Ричард Матесон
+  year: 1954
+  original_language: en
+  genre: horror
+  age: [16, 17]
+  best_age: 16
+  length: short
+  main_themes: [apocalypse, loneliness]
+  tags: [thinker, hard_times, on_their_own, uncanny_world, future_science, last_century, dark, scary, twist, thoughtful, ends_tragically, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_alcohol, note_frightening, note_suicide, note_sexual_content, note_illness, note_abduction, zombies, vampires, disaster, biology, monster_hunters]
+  first_choice_for: [apocalypse, disaster]
+  similar: [uindem-den-triffidov, bruks-mirovaya-voyna-z, krauch-sosny, dik-mechtayut-li-androidy, haui-ukrytie, lukyanenko-kvazi, king-siyanie, bul-planeta-obezyan]
+  confirmed_by: https://github.com/ANDREY700/W11D3_Project
+  annotation: >-
+    Роберт Невилл, похоже, последний здоровый человек в Лос-Анджелесе: эпидемия превратила и живых, и мёртвых в существ, жаждущих крови. Днём он чинит генератор, точит колья и объезжает пустые улицы, а ночью включает музыку погромче, чтобы не слышать, как бывший сосед зовёт его выйти. Устав пить и отчаиваться, Невилл добывает микроскоп и учебники: у этой напасти должна быть причина.
+  hooks:
+    apocalypse: >-
+      Весь город твой, но только до заката. А сегодня у тебя остановились часы.
+    loneliness: >-
+      Невилл неделями приманивает бродячего пса, потому что больше поговорить ему не с кем на всём свете.
+    real_scare: >-
+      Каждую ночь они собираются на лужайке перед домом, и один из них помнит, как зовут хозяина.
 
 - id: matveev-zelenye-tsepochki
   title: "Зелёные цепочки"
@@ -558,6 +606,7 @@
 
 - id: mayer-sumerki
   title: "Сумерки"
+  other_titles: ["Twilight"]
   author: Стефани Майер
   year: 2005
   original_language: en
@@ -611,7 +660,7 @@
   best_age: 12
   length: long
   main_themes: [magic_school, special_gift]
-  tags: [outsider, thinker, school_life, new_school_moving, magic_world, set_today, gripping, warm, ends_well, easy, girl_lead, some_romance, teen_favourite, note_abduction, note_violence, note_loved_one_death, fae, gifted, foster_family, team_of_friends, telepathy]
+  tags: [outsider, thinker, school_life, new_school_moving, magic_world, set_today, gripping, warm, ends_well, easy, girl_lead, some_romance, teen_favourite, note_abduction, note_violence, note_loved_one_death, foster_family, fae, gifted, team_of_friends, telepathy]
   first_choice_for: [magic_school, special_gift, fae, telepathy]
   similar: [shcherba-chasodei-chasovoy-klyuch, rouling-filosofskiy-kamen, taunsend-ispytaniya-morrigan-krou, alston-amari-i-bratstvo-nochi, riordan-pohititel-molniy, brandis-prevrashchenie-karaga]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -664,7 +713,7 @@
   best_age: 15
   length: long
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, father, cancer, parent_loss, dogs, friends_drifting, parent_illness, friend_reconciliation]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, cancer, parent_loss, parent_illness, father, dogs, friends_drifting, friend_reconciliation]
   first_choice_for: [loved_one_ill, father, parent_loss, cancer, parent_illness]
   similar: [sparks-poslednyaya-pesnya, dessen-chto-takoe-navsegda, han-etim-letom, nelson-nebo-povsyudu, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -736,7 +785,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, retold_tale, cooking, royal_court, parent_expectations, antihero, forbidden_love]
+  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, parent_expectations, retold_tale, cooking, royal_court, antihero, forbidden_love]
   first_choice_for: [retold_tale, antihero, cooking]
   similar: [garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-vorona, kreyg-dom-soli-i-pechali, pardi-les-grimm, kass-otbor, meyer-zolushka]
   confirmed_by: https://fantlab.ru./work633273
@@ -787,7 +836,7 @@
   best_age: 14
   length: long
   main_themes: [robots]
-  tags: [outsider, thinker, family_home, future_science, set_in_future, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_illness, note_loved_one_death, note_child_death, note_death, note_discrimination, note_domestic_abuse, note_abduction, retold_tale, cyberpunk, royal_court, disaster, step_parent, east_asia, androids]
+  tags: [outsider, thinker, family_home, future_science, set_in_future, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_illness, note_loved_one_death, note_child_death, note_death, note_discrimination, note_domestic_abuse, note_abduction, step_parent, retold_tale, cyberpunk, royal_court, disaster, east_asia, androids]
   first_choice_for: [robots, retold_tale, androids]
   similar: [aveyard-alaya-koroleva, rotenberg-korolevstvo, kass-otbor, lyu-legenda, sanderson-ustremlyonnaya-v-nebo, meyer-besserdechnaya, vesterfeld-urodina]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -804,8 +853,36 @@
     intrigue: >-
       Королева Луны умеет подчинять умы и метит в жёны принцу, а её планы случайно узнаёт девушка-механик.
 
+- id: mid-akademiya-vampirov
+  title: "Академия вампиров. Охотники и жертвы"
+  other_titles: ["Академия вампиров", "Охотники и жертвы"]
+  author: Райчел Мид
+  year: 2007
+  original_language: en
+  series: "Академия вампиров"
+  genre: fantasy
+  age: [16, 17]
+  best_age: 16
+  length: medium
+  main_themes: [magic_school, magic_love]
+  tags: [rebel, protector, school_life, uncanny_world, set_today, gripping, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_self_harm, note_suicide_mention, note_sexual_content, note_sexual_violence, note_mental_illness, note_animal_death, note_animal_cruelty, note_violence, note_abduction, note_death, note_loved_one_death, note_child_death, note_bullying, note_alcohol, public_shame, friend_illness, vampires, boarding_school, girls_friendship, warrior_girl, school_popularity, urban_fantasy, elemental_magic, telepathy, combat_academy, forbidden_love]
+  first_choice_for: [magic_school, magic_love, girls_friendship, boarding_school, vampires, warrior_girl, forbidden_love]
+  similar: [grey-vechnaya-noch, smit-dnevniki-vampira-probuzhdenie, novik-pervyy-urok-sholomanchi, mayer-sumerki, rot-divergent, maas-steklyannyy-tron, bardugo-ten-i-kost, teylor-doch-dyma-i-kostey]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Семнадцатилетнюю Розу Хэзевей и её подругу Лиссу, вампирскую принцессу, после двух лет в бегах возвращают в Академию Святого Владимира. Роза мечтает стать стражем Лиссы и навёрстывает упущенное на тренировках с невозмутимым Дмитрием Беликовым, в которого ей никак нельзя влюбляться. По школе ползут сплетни, Лиссе подбрасывают мёртвых зверьков, а редкий дар, который подруги скрывают, всё сильнее подтачивает её душу.
+  retellings:
+    friendship: >-
+      Роза чувствует боль Лиссы как свою, и однажды ради подруги ей приходится нарушить молчание и позвать взрослых.
+  hooks:
+    magic_school: >-
+      Уроки здесь идут ночью: одни учатся управлять стихиями, другие — закрывать их собой.
+    magic_love: >-
+      У Розы на всё готов дерзкий ответ, кроме вопроса, почему она так ждёт тренировок.
+
 - id: midorikava-tetrad-druzhby-natsume
   title: "Тетрадь дружбы Нацумэ"
+  other_titles: ["Тетрадь дружбы Нацуме"]
   author: Юки Мидорикава
   year: 2005
   original_language: ja
@@ -815,7 +892,7 @@
   best_age: 14
   length: medium
   main_themes: [loneliness, myths]
-  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, east_asia, ghosts, cats, foster_family, asian_fantasy, magic_companion, japan]
+  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, foster_family, east_asia, ghosts, cats, asian_fantasy, magic_companion, japan]
   first_choice_for: [loneliness, asian_fantasy]
   similar: [natsukava-kot-kotoryy-lyubil-knigi, tsudzimura-odinokiy-zamok, geyman-istoriya-s-kladbishchem, o-devushka-kotoraya-upala-v-more, kagava-lisya-ten, sinkay-tvoyo-imya]
   confirmed_by: https://www.livelib.ru/review/2296048-tetrad-druzhby-natsume-tom-2-yuki-midorikava
@@ -915,7 +992,7 @@
   best_age: 13
   length: medium
   main_themes: [betrayal, bullying]
-  tags: [outsider, quiet_observer, school_life, among_friends, real_world, set_today, moving, easy, girl_lead, much_romance, sure_hit, note_bullying, girls_friendship, father, class_boycott]
+  tags: [outsider, quiet_observer, school_life, among_friends, real_world, set_today, moving, easy, girl_lead, much_romance, sure_hit, note_bullying, class_boycott, girls_friendship, father]
   first_choice_for: [betrayal, class_boycott]
   similar: [zheleznikov-chuchelo, tor-pravda-ili-posledstviya, krasilshchik-tri-chetverti, aromshtam-kogda-otdykhayut-angely, kostevich-mne-14-uzhe-dva-goda, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -942,7 +1019,7 @@
   best_age: 15
   length: medium
   main_themes: [divorce]
-  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, father, sea, anger, absent_father, moving_house]
+  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, absent_father, father, sea, anger, moving_house]
   first_choice_for: [moving_house]
   similar: [kuznetsova-pervaya-rabota, maleyko-moya-mama-lyubit-khudozhnika, zaytseva-devochke-v-share, romanovskaya-udalit-etu-zapis, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -966,7 +1043,7 @@
   best_age: 12
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_tragically, moderate, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_loved_one_death, note_child_death, note_death, note_illness, leningrad_siege, second_world_war, parent_loss, sibling_loss]
+  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_tragically, moderate, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_loved_one_death, note_child_death, note_death, note_illness, parent_loss, sibling_loss, leningrad_siege, second_world_war]
   first_choice_for: [leningrad_siege]
   similar: [nikolskaya-dolzhna-ostatsya-zhivoy, fonyakova-khleb-toy-zimy, tsinberg-sedmaya-simfoniya, frank-dnevnik-anny-frank, likhanov-poslednie-kholoda, ilina-chetvertaya-vysota]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -989,7 +1066,7 @@
   best_age: 12
   length: long
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, set_today, warm, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, winter_holidays, young_detectives, foster_family, birth_family_search, mystery_hotel]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, set_today, warm, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, foster_family, winter_holidays, young_detectives, birth_family_search, mystery_hotel]
   first_choice_for: [unsolved_mystery, mystery_hotel, winter_holidays]
   similar: [guterson-tayna-otelya-zimniy-dom, teylor-zlomandr, styuart-taynoe-obshchestvo-benedikta, bredli-polnoch-v-otele-barkli, tornton-otel-posledniy-shans, sted-kogda-my-vstretimsya, gripe-navoznyy-zhuk]
   confirmed_by: http://www.mam2mam.ru/articles/favorites/article.php?ID=25388
@@ -1016,7 +1093,7 @@
   best_age: 12
   length: medium
   main_themes: [family_warmth]
-  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, last_century, warm, funny, moderate, boy_lead, no_romance, niche, short_stories, soviet_life, speech, father, mother]
+  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, last_century, warm, funny, moderate, boy_lead, no_romance, niche, short_stories, speech, soviet_life, father, mother]
   first_choice_for: [soviet_life]
   similar: [nusinova-priklyucheniya-dzherika, iskander-detstvo-chika, abgaryan-manyunya, ovchinnikova-mortal-kombat, golyavkin-moy-dobryy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1062,7 +1139,7 @@
   best_age: 16
   length: long
   main_themes: [peer_pressure, bullying]
-  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, speech, books_writing, village, literary_puzzle, parents_quarrel, parent_affair, stage_fright, false_persona, young_writer]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, speech, parents_quarrel, parent_affair, books_writing, village, literary_puzzle, stage_fright, false_persona, young_writer]
   first_choice_for: [bullying, peer_pressure, speech, false_persona]
   similar: [selindzher-nad-propastyu-vo-rzhi, taunsend-adrian-moul, noulz-separatnyy-mir, hornbi-moy-malchik, shmidt-poka-normalno, zusak-podpesok, verkin-drug-aprel]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1092,7 +1169,7 @@
   best_age: 16
   length: long
   main_themes: [first_love, war]
-  tags: [rebel, hard_times, past_era, family_home, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_child_death, note_hunger, note_discrimination, note_persecution, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_animal_death, note_illness, love_triangle, unrequited_love, enemies_to_lovers, antihero, balls_manors, business]
+  tags: [rebel, hard_times, past_era, family_home, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_child_death, note_hunger, note_discrimination, note_persecution, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_animal_death, note_illness, unrequited_love, love_triangle, enemies_to_lovers, antihero, balls_manors, business]
   similar: [makkalou-poyushchie-v-ternovnike, tekkerey-yarmarka-tshcheslaviya, bronte-dzheyn-eyr, khanna-solovey, gaskell-sever-i-yug, gyuntekin-korolyok-ptichka-pevchaya, tolstoy-voyna-i-mir]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1118,7 +1195,7 @@
   best_age: 16
   length: long
   main_themes: [thriller, intrigue]
-  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, hackers, antihero, addiction, lies, heist]
+  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, addiction, hackers, antihero, lies, heist]
   first_choice_for: [hackers]
   similar: [singkh-kniga-shifrov, lukyanenko-labirint-otrazheniy, feynman-vy-konechno-shutite, lyu-warcross, shreyer-krov-pot-i-pikseli, klayn-pervomu-igroku-prigotovitsya]
   annotation: >-
@@ -1189,7 +1266,7 @@
   best_age: 12
   length: medium
   main_themes: [fear_courage]
-  tags: [quiet_observer, protector, among_friends, past_era, real_world, long_ago, moving, gripping, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, team_of_friends, friend_loss, ordinary_hero, street_gangs]
+  tags: [quiet_observer, protector, among_friends, past_era, real_world, long_ago, moving, gripping, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, friend_loss, team_of_friends, ordinary_hero, street_gangs]
   similar: [kestner-letayushchiy-klass, krapivin-malchik-so-shpagoy, funke-korol-vorov, belykh-respublika-shkid, lindgren-kalle-blumkvist]
   confirmed_by: http://bibliogid.ru/krug-chteniya/knigi-o-detstve/893-molnar-f-malchishki-s-ulitsy-pala
   annotation: >-
@@ -1214,7 +1291,7 @@
   best_age: 12
   length: long
   main_themes: [orphan_adoption, quiet_joys]
-  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, girls_friendship, village, feeling_ugly]
+  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, feeling_ugly, girls_friendship, village]
   first_choice_for: [orphan_adoption, foster_family, quiet_joys]
   similar: [olkott-malenkie-zhenshchiny, porter-pollianna, uebster-dlinnonogiy-dyadyushka, bernett-tainstvennyy-sad, kelli-evolyutsiya-kelpurnii, myuray-miss-cheriti, brushteyn-doroga-ukhodit-v-dal, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -1245,7 +1322,7 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend, science]
-  tags: [thinker, animals_nature, big_passion, real_world, set_today, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, creature_lead, no_romance, niche, popular_science, true_story, note_animal_death, note_suicide, note_illness, note_child_death, biology, sea, vets_zoos, wild_animals, pet_loss, sea_animals]
+  tags: [thinker, animals_nature, big_passion, real_world, set_today, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, creature_lead, no_romance, niche, popular_science, true_story, note_animal_death, note_suicide, note_illness, note_child_death, pet_loss, biology, sea, vets_zoos, wild_animals, sea_animals]
   first_choice_for: [biology, sea_animals]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, mouet-ne-krichi-volki, darrell-peregruzhennyy-kovcheg, kherriot-o-vsekh-sozdaniyakh, brusatti-vremya-dinozavrov]
   confirmed_by: https://biomolecula.ru/articles/sai-montgomeri-dusha-osminoga-udivitelnoe-puteshestvie-v-tainy-soznaniia-retsenziia
@@ -1324,7 +1401,7 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, war]
-  tags: [protector, past_era, hard_times, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_child_death, note_discrimination, note_bullying, note_mental_illness, note_illness, note_corporal_punishment, note_hunger, sea, disaster, speech, horses, music, trauma_recovery, memory_loss, shipwreck, first_world_war]
+  tags: [protector, past_era, hard_times, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_war, note_death, note_loved_one_death, note_child_death, note_discrimination, note_bullying, note_mental_illness, note_illness, note_corporal_punishment, note_hunger, speech, trauma_recovery, sea, disaster, horses, music, memory_loss, shipwreck, first_world_war]
   first_choice_for: [first_world_war]
   similar: [morpurgo-boevoy-kon, bredli-voyna-kotoraya-spasla, tor-ostrov-v-more, uolk-volchya-loshchina, rayan-eho, robinson-marni]
   confirmed_by: https://book24.ru/product/slushay-lunu-5421407
@@ -1420,7 +1497,7 @@
   best_age: 11
   length: medium
   main_themes: [online_life]
-  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, fame, speech, girls_friendship, public_shame, online_harassment, stage_fright]
+  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, speech, public_shame, online_harassment, fame, girls_friendship, stage_fright]
   first_choice_for: [online_life, public_shame, speech, fame]
   similar: [rassel-mne-ne-pozaviduesh, gryontvedt-privet-eto-ya, smeyl-devushka-gik, averbuh-dobav-menya-v-druzya, sagg-devushka-online, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1515,7 +1592,7 @@
   best_age: 17
   length: long
   main_themes: [poverty]
-  tags: [protector, journey, family_home, real_world, set_today, warm, funny, moving, ends_well, moderate, woman_lead, man_lead, much_romance, sure_hit, note_bullying, note_violence, note_sexual_content, note_drugs, note_alcohol, note_profanity, note_illness, note_neglect, note_loved_one_death, road_trip, rich_and_poor, step_parent, maths_physics, dogs, romantic_comedy]
+  tags: [protector, journey, family_home, real_world, set_today, warm, funny, moving, ends_well, moderate, woman_lead, man_lead, much_romance, sure_hit, note_bullying, note_violence, note_sexual_content, note_drugs, note_alcohol, note_profanity, note_illness, note_neglect, note_loved_one_death, step_parent, road_trip, rich_and_poor, maths_physics, dogs, romantic_comedy]
   first_choice_for: [poverty, road_trip]
   similar: [moyes-tantsuyushchaya-s-loshadmi, hornbi-moy-malchik, simsion-proekt-rozi, sempl-kuda-ty-propala-bernadett, bakman-babushka-velela-klanyatsya, styuart-malchik-sdelannyy-iz-kubikov, hayd-ne-otpuskay-menya-nikogda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1544,7 +1621,7 @@
   best_age: 16
   length: long
   main_themes: [sport, animal_friend]
-  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, horses, grandparents, grandparent_loss, foster_family, runaway, raised_by_grandparents]
+  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, grandparent_loss, foster_family, horses, grandparents, runaway, raised_by_grandparents]
   first_choice_for: [horses]
   similar: [moyes-daruyushchiy-zvezdy, stayn-iskusstvo-bega-pod-dozhdyom, hayd-ne-otpuskay-menya-nikogda, dessen-zamok-i-klyuch, bouen-kot-po-imeni-bob, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1570,7 +1647,7 @@
   best_age: 16
   length: medium
   main_themes: [war]
-  tags: [dreamer, quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, true_story, diary_form, note_war, note_hunger, note_death, note_loved_one_death, note_animal_death, note_illness, note_child_death, note_suicide_mention, leningrad_siege, second_world_war, mother, parent_loss]
+  tags: [dreamer, quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, true_story, diary_form, note_war, note_hunger, note_death, note_loved_one_death, note_animal_death, note_illness, note_child_death, note_suicide_mention, parent_loss, leningrad_siege, second_world_war, mother]
   first_choice_for: [leningrad_siege]
   similar: [frank-dnevnik-anny-frank, lavrenteva-survilo, shefner-sestra-pechali, tsinberg-sedmaya-simfoniya, vasilev-zavtra-byla-voyna, frankl-skazat-zhizni-da]
   confirmed_by: https://azbooka.ru/books/sokhrani-moyu-pechalnuyu-istoriyu-blokadnyy-dnevnik-leny-mukhinoy-s-o-u41m
@@ -1614,7 +1691,7 @@
   best_age: 17
   length: medium
   main_themes: [sport]
-  tags: [quiet_observer, big_passion, real_world, set_today, thoughtful, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, running_swimming, books_writing, failure, east_asia]
+  tags: [quiet_observer, big_passion, real_world, set_today, thoughtful, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, failure, running_swimming, books_writing, east_asia]
   first_choice_for: [running_swimming]
   similar: [makdugl-rozhdennyy-bezhat, nayt-prodavets-obuvi, konetti-vosem-gor, kurilov-odin-v-okeane, avreliy-naedine-s-soboy]
   confirmed_by: https://beta.livelib.ru/review/2820529-o-chem-ya-govoryu-kogda-govoryu-o-bege-haruki-murakami
@@ -1636,7 +1713,7 @@
   best_age: 13
   length: long
   main_themes: [new_kid, unsolved_mystery]
-  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, inspiring, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_illness, note_neglect, note_hunger, note_abduction, note_alcohol, team_of_friends, gifted, hackers, weight, mobility]
+  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, inspiring, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_illness, note_neglect, note_hunger, note_abduction, note_alcohol, weight, mobility, team_of_friends, gifted, hackers]
   first_choice_for: [new_kid]
   similar: [murashova-klass-korrektsii, zhvalevskiy-ya-khochu-v-shkolu, chudakova-dela-i-uzhasy-zheni-osinkinoy, lederman-kalendar-mayya, krapivin-malchik-so-shpagoy, korman-restart]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1659,7 +1736,7 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, prejudice]
-  tags: [outsider, protector, school_life, among_friends, real_world, magic_nearby, set_today, moving, thoughtful, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_violence, note_abduction, note_alcohol, note_discrimination, note_sexual_violence, note_neglect, note_mental_illness, note_bullying, mobility, learning_difficulty, team_of_friends, friend_loss, rich_and_poor, friend_illness, intellectual_disability]
+  tags: [outsider, protector, school_life, among_friends, real_world, magic_nearby, set_today, moving, thoughtful, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_violence, note_abduction, note_alcohol, note_discrimination, note_sexual_violence, note_neglect, note_mental_illness, note_bullying, mobility, learning_difficulty, friend_loss, friend_illness, intellectual_disability, team_of_friends, rich_and_poor]
   first_choice_for: [mobility, intellectual_disability]
   similar: [zheleznikov-chuchelo, belenkova-ya-uchus-v-chetvertom-kro, krapivin-samolet-po-imeni-serezhka, petrosyan-dom-v-kotorom, sabitova-tri-tvoikh-imeni, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1684,7 +1761,7 @@
   best_age: 13
   length: short
   main_themes: [orphan_adoption, friendship]
-  tags: [protector, on_their_own, among_friends, real_world, last_century, moving, thoughtful, moderate, girl_lead, boy_lead, niche, note_neglect, note_illness, note_hunger, note_alcohol, note_violence, orphanage, runaway, rich_and_poor, homelessness]
+  tags: [protector, on_their_own, among_friends, real_world, last_century, moving, thoughtful, moderate, girl_lead, boy_lead, niche, note_neglect, note_illness, note_hunger, note_alcohol, note_violence, orphanage, homelessness, runaway, rich_and_poor]
   first_choice_for: [homelessness]
   similar: [murashova-klass-korrektsii, sabitova-gde-net-zimy, ponomareva-boishsya-li-ty-temnoty, labuznova-bilet-do-luny, korolenko-v-durnom-obshchestve, murleva-ditya-okean, zheleznikov-chuchelo]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1706,7 +1783,7 @@
   best_age: 14
   length: long
   main_themes: [prejudice]
-  tags: [protector, outsider, on_their_own, among_friends, real_world, future_science, set_today, moving, thoughtful, moderate, boy_lead, girl_lead, niche, note_neglect, note_violence, note_illness, note_death, note_hunger, note_alcohol, street_gangs, aliens, rich_and_poor, homelessness]
+  tags: [protector, outsider, on_their_own, among_friends, real_world, future_science, set_today, moving, thoughtful, moderate, boy_lead, girl_lead, niche, note_neglect, note_violence, note_illness, note_death, note_hunger, note_alcohol, homelessness, street_gangs, aliens, rich_and_poor]
   first_choice_for: [street_gangs]
   similar: [murashova-klass-korrektsii, ponomareva-boishsya-li-ty-temnoty, hinton-izgoi, krapivin-gusi-gusi, verkin-gerda, petrosyan-dom-v-kotorom]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1730,7 +1807,7 @@
   best_age: 13
   length: short
   main_themes: [siblings, unsafe_home]
-  tags: [outsider, thinker, on_their_own, journey, real_world, set_today, moving, twist, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_neglect, note_hunger, note_abduction, note_animal_death, runaway, retold_tale, twins, road_trip, speech, brothers, large_family]
+  tags: [outsider, thinker, on_their_own, journey, real_world, set_today, moving, twist, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_neglect, note_hunger, note_abduction, note_animal_death, speech, runaway, retold_tale, twins, road_trip, brothers, large_family]
   first_choice_for: [runaway]
   similar: [murleva-zimnyaya-bitva, sabitova-gde-net-zimy, funke-korol-vorov, uilson-lili-sama-po-sebe, murashova-obratno-on-ne-pridyot, myuray-umnik]
   confirmed_by: https://albuscorvus.ru/eho-moskvy-ditya-okean-zhan-klod-murleva/
@@ -1800,7 +1877,7 @@
   best_age: 14
   length: medium
   main_themes: [appearance, first_love]
-  tags: [quiet_observer, protector, family_home, school_life, real_world, last_century, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, shyness, romantic_comedy, in_shadow, girls_friendship, stage_fright, feeling_ugly, love_confession, eccentric_family]
+  tags: [quiet_observer, protector, family_home, school_life, real_world, last_century, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, in_shadow, feeling_ugly, shyness, romantic_comedy, girls_friendship, stage_fright, love_confession, eccentric_family]
   first_choice_for: [feeling_ugly]
   similar: [nikolskaya-ya-uedu-zhit-v-sviter, uilson-devchonki-i-lyubov, kebot-dnevniki-printsessy, smit-ya-zakhvatyvayu-zamok, nyostlinger-samo-soboy-i-voobshche, draanen-privet-dzhuli]
   confirmed_by: http://bibliodeti-volg.ru/news/raznotsvete_polskoy_literatury.html
@@ -1829,7 +1906,7 @@
   best_age: 14
   length: long
   main_themes: [vocation, being_different]
-  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, drawing, girls_rights, balls_manors, books_writing, biology, parent_expectations, parental_neglect, theatre_film]
+  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, parent_expectations, parental_neglect, drawing, girls_rights, balls_manors, books_writing, biology, theatre_film]
   first_choice_for: [being_different, girls_rights, vocation, art_music, drawing, balls_manors]
   similar: [kelli-evolyutsiya-kelpurnii, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1861,7 +1938,7 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, brothers, intellectual_disability, france]
+  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, intellectual_disability, brothers, france]
   first_choice_for: [loved_one_ill, early_responsibility, sibling_illness, brothers, intellectual_disability]
   similar: [heddon-ubiystvo-sobaki, bove-korolevishny, kalberak-venetsiya-ne-v-italii, hornbi-moy-malchik, steynbek-o-myshakh-i-lyudyakh, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

@@ -1,3 +1,28 @@
+- id: nabokov-zashchita-luzhina
+  title: "Защита Лужина"
+  author: Владимир Набоков
+  year: 1930
+  original_language: ru
+  genre: realism
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [being_different]
+  tags: [outsider, thinker, big_passion, past_era, real_world, last_century, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_suicide, note_mental_illness, note_bullying, note_loved_one_death, note_death, note_alcohol, psychosis, chess, gifted, literary_puzzle]
+  first_choice_for: [gifted, chess, literary_puzzle]
+  similar: [tsveyg-shakhmatnaya-novella, gesse-pod-kolesom, kafka-prevrashchenie, kiz-tsvety-dlya-eldzhernona, vodolazkin-aviator, dostoevskiy-idiot]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Угрюмый петербургский школьник Лужин, которого изводят одноклассники, случайно узнаёт, как ходят шахматные фигуры, и впервые находит место, где всё понятно. Мальчика объявляют вундеркиндом и возят с турнира на турнир. Он вырастает знаменитым мастером, почти беспомощным в обычной жизни. Накануне решающей встречи с итальянцем Турати рядом появляется девушка, готовая его беречь, но Лужину всё труднее различать, где кончается доска.
+  retellings:
+    loneliness: >-
+      Все замечают, как Лужин играет, и почти никто не спрашивает, каково ему живётся.
+  hooks:
+    being_different: >-
+      Свет и тени на полу складываются в клетки, случайные встречи — в чьи-то ходы. Так выглядит мир из головы шахматного гения.
+    sport: >-
+      Главная партия Лужина написана как музыка, и следить за ней можно, даже не умея играть.
+
 - id: nagibin-ekho
   title: "Эхо"
   author: Юрий Нагибин
@@ -7,7 +32,7 @@
   best_age: 12
   length: short
   main_themes: [betrayal, peer_pressure]
-  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, sea, mountains, bullying_witness, boy_girl_friendship]
+  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, bullying_witness, sea, mountains, boy_girl_friendship]
   first_choice_for: [betrayal]
   similar: [pogodin-dubravka, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, tor-pravda-ili-posledstviya, spinelli-stargerl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -33,7 +58,7 @@
   best_age: 14
   length: medium
   main_themes: [everyday_magic, loneliness]
-  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, cats, books_writing, east_asia, grandparent_loss, shyness, magical_realism, grandparents, school_refusal, social_withdrawal, magic_companion, inside_book, magic_shop, labyrinth, japan, bookshop]
+  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, grandparent_loss, school_refusal, social_withdrawal, cats, books_writing, east_asia, shyness, magical_realism, grandparents, magic_companion, inside_book, magic_shop, labyrinth, japan, bookshop]
   first_choice_for: [loneliness, low_mood, grandparent_loss, social_withdrawal, everyday_magic, books_writing, bookshop]
   similar: [tsudzimura-odinokiy-zamok, li-magazin-snov, arikava-khroniki-stranstvuyushchego-kota, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: https://beta.livelib.ru/review/5088685-kot-kotoryj-lyubil-knigi-sosuke-natsukava
@@ -83,7 +108,7 @@
   best_age: 11
   length: short
   main_themes: [illness_disability]
-  tags: [joker, dreamer, among_friends, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, short_stories, note_illness, medicine, hospital_stay]
+  tags: [joker, dreamer, among_friends, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, short_stories, note_illness, hospital_stay, medicine]
   first_choice_for: [hospital_stay]
   similar: [kuznetsova-vydumannyy-zhuchok, gleytsman-boltushka, marshall-ya-umeyu-prygat-cherez-luzhi, bell-superuho, parr-vafelnoe-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -168,7 +193,7 @@
   best_age: 16
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, music, love_triangle, in_shadow, grandparents, sisters, raised_by_grandparents, classical_music]
+  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, in_shadow, music, love_triangle, grandparents, sisters, raised_by_grandparents, classical_music]
   first_choice_for: [grief, in_shadow, sibling_loss, love_triangle]
   similar: [forman-esli-ya-ostanus, dessen-chto-takoe-navsegda, grin-vinovaty-zvezdy, metson-leto-vtorogo-shansa, yun-solntse-tozhe-zvezda, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -219,7 +244,7 @@
   best_age: 14
   length: medium
   main_themes: [online_life]
-  tags: [outsider, investigation, big_passion, real_world, set_today, gripping, thoughtful, moderate, girl_lead, niche, note_illness, note_bullying, fame, dance, mobility]
+  tags: [outsider, investigation, big_passion, real_world, set_today, gripping, thoughtful, moderate, girl_lead, niche, note_illness, note_bullying, mobility, fame, dance]
   first_choice_for: [online_life]
   similar: [romanovskaya-udalit-etu-zapis, basova-podrostok-ashim, klishina-spoylery, zappia-eliza-i-ee-monstry, nemesh-belyy-golub-chernyy-slon]
   confirmed_by: library-lists
@@ -268,7 +293,7 @@
   best_age: 14
   length: medium
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, mother, parent_loss, anger, monsters, grandparents, parent_illness, suppressed_feelings, guilt_after_loss]
+  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, parent_loss, parent_illness, suppressed_feelings, guilt_after_loss, mother, anger, monsters, grandparents]
   first_choice_for: [grief, loved_one_ill, mother, parent_loss, anger, cancer, parent_illness, suppressed_feelings, guilt_after_loss]
   similar: [almond-skellig, pitcher-moya-sestra, shmitt-oskar-i-rozovaya-dama, khanipaev-tipa-ya, geyman-okean-v-kontse-dorogi, shmidt-obretaya-yupiter]
   confirmed_by: library-lists
@@ -413,7 +438,7 @@
   best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, set_today, warm, moving, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, girls_friendship, parent_loss, music]
+  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, set_today, warm, moving, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, parent_loss, girls_friendship, music]
   similar: [kuznetsova-pervaya-rabota, spinelli-stargerl, romanovskaya-udalit-etu-zapis, maleyko-moya-mama-lyubit-khudozhnika, dashevskaya-okolo-muzyki, muserovich-tselestina]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -423,6 +448,29 @@
       Юля воюет с Веркой за каждый метр своей комнаты, но очень трудно воевать с человеком, когда уже видно, где у него болит.
     grief: >-
       Горе не всегда выглядит как слёзы: у Верки оно грубит, чудит и занимает чужое место. Такому человеку особенно нужно, чтобы от него не отступились.
+
+- id: niks-sabriel
+  title: "Сабриэль"
+  author: Гарт Никс
+  year: 1995
+  original_language: en
+  series: "Старое королевство"
+  genre: fantasy
+  age: [13, 17]
+  best_age: 14
+  length: medium
+  main_themes: [great_evil, quest]
+  tags: [protector, journey, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_animal_death, note_sexual_content, zombies, afterlife, warrior_girl, father, cats, epic_fantasy, dark_fantasy, monster_hunters, magic_companion, magic_system]
+  first_choice_for: [afterlife, warrior_girl, dark_fantasy, monster_hunters, magic_system]
+  similar: [rodzherson-magiya-shipov, lloyd-dzhons-doma-kostey, pulman-severnoe-siyanie, le-guin-volshebnik-zemnomorya, straud-krichashchaya-lestnitsa, arden-mara-i-morok, shvab-arhiv, pekhov-strazh]
+  confirmed_by: https://github.com/zygmuntz/goodbooks-10k
+  annotation: >-
+    Сабриэль заканчивает школу-пансион, когда посланец из Смерти приносит ей отцовский меч и семь колокольчиков. Её отец — Абхорсен, тот, кто упокаивает восставших мертвецов, и он попал в беду. Девушка переходит Стену, за которой отказывает техника и начинается Старое королевство. В спутники ей достаются язвительный белый кот, с которого ни за что нельзя снимать ошейник, и юноша, двести лет простоявший деревянной фигурой на носу корабля.
+  hooks:
+    great_evil: >-
+      Некроманты поднимают мёртвых, а семья Сабриэль укладывает их обратно. Главное — не перепутать колокольчик.
+    quest: >-
+      Смерть здесь — холодная река с девятью вратами, и где-то ниже по течению остался отец.
 
 - id: nikulin-pochti-seryozno
   title: "Почти серьёзно"
@@ -434,7 +482,7 @@
   best_age: 15
   length: long
   main_themes: [vocation, real_work]
-  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, theatre_film, second_world_war, leningrad_siege, soviet_life, failure, circus, front_line]
+  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, failure, theatre_film, second_world_war, leningrad_siege, soviet_life, circus, front_line]
   first_choice_for: [theatre_film, circus]
   similar: [sanin-novichok-v-antarktide, feynman-vy-konechno-shutite, dumbadze-ya-babushka-iliko-i-illarion, nushich-avtobiografiya, dragunskiy-on-upal-na-travu, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://beta.livelib.ru/review/2101747-pochti-serezno-yurij-nikulin
@@ -492,7 +540,7 @@
   best_age: 16
   length: long
   main_themes: [appearance, first_love]
-  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, dance, parent_loss, enemies_to_lovers, panic, school_romance]
+  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, parent_loss, panic, dance, enemies_to_lovers, school_romance]
   first_choice_for: [bullying, appearance, weight]
   similar: [zappia-eliza-i-ee-monstry, grin-cherepahi, baksbaum-tri-pravdy-o-sebe, yun-ves-etot-mir, dessen-luna-v-karmane, bove-korolevishny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -566,7 +614,7 @@
   best_age: 16
   length: medium
   main_themes: [friendship, guilt_conscience]
-  tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, boarding_school, dark_academia, friend_loss]
+  tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, friend_loss, boarding_school, dark_academia]
   first_choice_for: [boarding_school, rivalry]
   similar: [selindzher-nad-propastyu-vo-rzhi, gesse-pod-kolesom, golding-povelitel-mukh, mitchell-luzhok-chyornogo-lebedya, isiguro-ne-otpuskay-menya, balter-do-svidaniya-malchiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -592,7 +640,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, love_triangle, foster_family, parent_loss, gifted, large_family, moving_house]
+  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, foster_family, parent_loss, love_triangle, gifted, large_family, moving_house]
   first_choice_for: [large_family, love_triangle]
   similar: [han-etim-letom, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, elston-10-svidaniy-vslepuyu, dzheyn-tvoyo-serdtse-budet-razbito]
   annotation: >-
@@ -784,7 +832,7 @@
   best_age: 12
   length: short
   main_themes: [whodunit, prejudice]
-  tags: [thinker, protector, school_life, investigation, real_world, last_century, thoughtful, ends_well, easy, boy_lead, niche, note_discrimination, note_bullying, young_detectives, team_of_friends, false_accusation, ethnic_hostility]
+  tags: [thinker, protector, school_life, investigation, real_world, last_century, thoughtful, ends_well, easy, boy_lead, niche, note_discrimination, note_bullying, ethnic_hostility, young_detectives, team_of_friends, false_accusation]
   first_choice_for: [prejudice, false_accusation, ethnic_hostility]
   similar: [shtaynkhyofel-riko-oskar, kestner-emil-i-syshchiki, grishem-teodor-bun, tompson-malchik-zolotaya-rybka, krapivin-kolybelnaya-dlya-brata, nyostlinger-samo-soboy-i-voobshche]
   confirmed_by: library-lists
@@ -807,7 +855,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, father, mother, step_parent, parents_quarrel, between_parents, parent_affair]
+  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, step_parent, parents_quarrel, between_parents, parent_affair, father, mother]
   first_choice_for: [divorce, parents_quarrel, parent_affair]
   similar: [fayn-pucheglazyy, voltts-gips, kyoyper-otel-bolshaya-l, stark-pust-tantsuyut-belye-medvedi, taunsend-adrian-moul]
   confirmed_by: https://github.com/NancyKhacha/knigi

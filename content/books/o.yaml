@@ -60,7 +60,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, mind, learning_difficulty, maths_physics, feeling_stupid, mathematics]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, learning_difficulty, feeling_stupid, mind, maths_physics, mathematics]
   first_choice_for: [exams]
   similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, orlin-matematika-s-duratskimi-risunkami, kovi-7-navykov-tineydzherov, khansen-na-tsifrovoy-igle]
   annotation: >-
@@ -71,6 +71,28 @@
   hooks:
     science: >-
       Почему решение приходит в душе или на прогулке, когда о задаче уже не думаешь, и как устраивать это нарочно.
+
+- id: oakli-uroki-na-otlichno
+  title: "Уроки на отлично"
+  author: Барбара Оакли, Терренс Сейновски
+  year: 2018
+  original_language: en
+  genre: nonfiction
+  age: [11, 15]
+  best_age: 12
+  length: medium
+  main_themes: [exams]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_none, learning_difficulty, feeling_stupid, mind]
+  first_choice_for: [exams, learning_difficulty, mind]
+  similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, foer-eynshteyn-gulyaet-po-lune, duek-gibkoe-soznanie, vaytskin-iskusstvo-uchitsya, khansen-na-tsifrovoy-igle]
+  annotation: >-
+    Барбара Оакли в школе терпеть не могла математику, а потом стала профессором инженерного дела. Вместе с нейробиологом Терренсом Сейновски она объясняет школьникам, как учится мозг. Почему решение приходит, когда отвлечёшься, что делает с памятью сон, чем вспоминание лучше перечитывания и как таймер на двадцать пять минут помогает наконец сесть за уроки. Главы короткие, с рисунками, вопросами для самопроверки и советами к контрольным.
+  retellings:
+    exams: >-
+      Закрой учебник и попробуй вспомнить главное, а завтра повтори: несколько коротких заходов дают больше, чем ночь перед контрольной.
+  hooks:
+    science: >-
+      Нейроны тут похожи на инопланетян, память — на осьминога, а мысли скачут, как шарик в пинболе.
 
 - id: oba-bakuman
   title: "Бакуман"
@@ -130,7 +152,7 @@
 
 - id: oda-one-piece
   title: "One Piece. Большой куш"
-  other_titles: ["Ван-Пис"]
+  other_titles: ["Ван-Пис", "Ванпис"]
   author: Эйитиро Ода
   year: 1997
   original_language: ja
@@ -163,7 +185,7 @@
   best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, desert_island, dogs, wild_animals, sea, sibling_loss, sea_animals]
+  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, sibling_loss, desert_island, dogs, wild_animals, sea, sea_animals]
   first_choice_for: [survival, desert_island]
   similar: [morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, vnukov-odin, braun-dikiy-robot, astafev-vasyutkino-ozero, london-belyy-klyk]
   confirmed_by: http://bibliogid.ru/podrobno/1626-o-dell-s-ostrov-golubykh-delfinov
@@ -208,7 +230,7 @@
   best_age: 17
   length: medium
   main_themes: [quiet_joys]
-  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, east_asia, books_writing, grandparents, grandparent_loss, guilt_after_loss, japan]
+  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, grandparent_loss, guilt_after_loss, east_asia, books_writing, grandparents, japan]
   first_choice_for: [grandparent_loss, quiet_joys, japan]
   similar: [aoyama-vy-naydyote-eto-v-biblioteke, yagisava-dni-v-knizhnom-morisaki, kasivay-restoranchik-kamogava, hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, ogava-lyubimoe-uravnenie-professora, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://beta.livelib.ru/review/4750840-kantstovary-tsubaki-ito-ogava
@@ -231,7 +253,7 @@
   best_age: 16
   length: medium
   main_themes: [quiet_joys, loved_one_ill]
-  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, maths_physics, east_asia, dementia, mother, elderly_friend, memory_loss, mathematics]
+  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, dementia, maths_physics, east_asia, mother, elderly_friend, memory_loss, mathematics]
   first_choice_for: [dementia, elderly_friend, mathematics]
   similar: [ogava-kantstovary-tsubaki, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, khigasino-magazin-chudes-namiya, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://beta.livelib.ru/review/5202769-lyubimoe-uravnenie-professora-joko-ogava
@@ -256,7 +278,7 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [protector, dreamer, new_school_moving, past_era, uncanny_world, long_ago, scary, gripping, thoughtful, ends_well, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_frightening, note_hunger, note_illness, note_bullying, note_violence, note_discrimination, ghosts, balls_manors, lies, mobility, curses, wishes, haunted_house, gothic]
+  tags: [protector, dreamer, new_school_moving, past_era, uncanny_world, long_ago, scary, gripping, thoughtful, ends_well, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_frightening, note_hunger, note_illness, note_bullying, note_violence, note_discrimination, mobility, ghosts, balls_manors, lies, curses, wishes, haunted_house, gothic]
   first_choice_for: [real_scare, wishes, haunted_house, gothic]
   similar: [pristli-strashnye-skazki-dyadyushki-montegyu, arden-tumannaya-dolina, geyman-istoriya-s-kladbishchem, bitti-serafina-i-chyornyy-plashch, safon-vladyka-tumana, uayt-nochnye-tetradi, harding-pesnya-kukushki]
   confirmed_by: https://fantlab.ru/work563972?sort=date
@@ -422,7 +444,7 @@
   best_age: 16
   length: long
   main_themes: [guilt_conscience, time_travel]
-  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, time_loop, girls_friendship, public_shame, former_bully, school_popularity]
+  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, public_shame, time_loop, girls_friendship, former_bully, school_popularity]
   first_choice_for: [former_bully, school_popularity, time_travel, time_loop]
   similar: [forman-esli-ya-ostanus, lokhart-vinovata-lozh, braun-spisok-nenavisti, viven-spisok, grin-bumazhnye-goroda, anderson-govori]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -471,7 +493,7 @@
 
 - id: one-one-punch-man
   title: "One-Punch Man"
-  other_titles: ["Ванпанчмен"]
+  other_titles: ["Ванпанчмен", "Ван Панч Мен"]
   author: ONE, Юскэ Мурата
   year: 2012
   original_language: ja
@@ -526,7 +548,7 @@
   best_age: 13
   length: medium
   main_themes: [war, survival]
-  tags: [outsider, hard_times, on_their_own, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, true_story, note_persecution, note_war, note_loved_one_death, note_death, note_illness, note_violence, note_hunger, note_discrimination, note_sexual_content, note_animal_death, note_corporal_punishment, holocaust, second_world_war, ethnic_roots, wilderness, parent_loss, wartime_childhood]
+  tags: [outsider, hard_times, on_their_own, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, true_story, note_persecution, note_war, note_loved_one_death, note_death, note_illness, note_violence, note_hunger, note_discrimination, note_sexual_content, note_animal_death, note_corporal_punishment, parent_loss, holocaust, second_world_war, ethnic_roots, wilderness, wartime_childhood]
   first_choice_for: [holocaust, wartime_childhood]
   similar: [orlev-ostrov-na-ptichey-ulitse, biye-voyna-katrin, boyn-malchik-v-pizhame, terlau-zima-vo-vremya-voyny, dzheda-i-v-more-vodyatsya-krokodily, frank-dnevnik-anny-frank]
   confirmed_by: https://mel.fm/amp/zhizn/knigi/7018392-about_holocaust
@@ -638,7 +660,7 @@
   best_age: 11
   length: long
   main_themes: [friendship]
-  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, russian_history, village, foster_family, lies, mother, boy_girl_friendship, tomboy]
+  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, foster_family, russian_history, village, lies, mother, boy_girl_friendship, tomboy]
   similar: [brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, lindgren-roni, parr-tonya-glimmerdal, abgaryan-manyunya, korolenko-v-durnom-obshchestve]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -662,7 +684,7 @@
   best_age: 16
   length: long
   main_themes: [heartbreak, first_love]
-  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, balls_manors, breakup, love_triangle, sisters, suppressed_feelings]
+  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, breakup, suppressed_feelings, balls_manors, love_triangle, sisters]
   first_choice_for: [sisters]
   similar: [ostin-gordost-i-predubezhdenie, smit-ya-zakhvatyvayu-zamok, gaskell-sever-i-yug, olkott-malenkie-zhenshchiny, bronte-neznakomka-iz-uayldfell-kholla, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -686,7 +708,7 @@
   best_age: 16
   length: medium
   main_themes: [heartbreak, first_love]
-  tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, demanding, woman_lead, much_romance, sure_hit, classic, note_illness, note_death, balls_manors, breakup, parent_expectations, people_pleasing]
+  tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, demanding, woman_lead, much_romance, sure_hit, classic, note_illness, note_death, breakup, parent_expectations, balls_manors, people_pleasing]
   similar: [gaskell-sever-i-yug, bronte-dzheyn-eyr, montgomeri-goluboy-zamok, ostin-chuvstvo-i-chuvstvitelnost, gyuntekin-korolyok-ptichka-pevchaya, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -756,7 +778,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, comic_trouble]
-  tags: [dreamer, among_friends, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, classic, note_death, balls_manors, romantic_comedy, books_writing, satire, girls_friendship, toxic_friendship, parody]
+  tags: [dreamer, among_friends, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, classic, note_death, toxic_friendship, balls_manors, romantic_comedy, books_writing, satire, girls_friendship, parody]
   similar: [kheyer-velikolepnaya-sofi, smit-ya-zakhvatyvayu-zamok, ostin-gordost-i-predubezhdenie, uebster-dlinnonogiy-dyadyushka, myuray-miss-cheriti, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

@@ -8,7 +8,7 @@
   best_age: 12
   length: long
   main_themes: [bullying, appearance]
-  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, team_of_friends, bullying_witness, home_schooling, sibling_illness, friend_reconciliation]
+  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, bullying_witness, sibling_illness, team_of_friends, home_schooling, friend_reconciliation]
   first_choice_for: [bullying, new_kid, illness_disability, appearance, visible_difference]
   similar: [dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, korman-restart, buye-vsyo-iz-za-mistera-terrapta, bell-superuho, sashar-ya-ne-veryu-v-monstrov, sloun-ya-schitayu-po-7]
   confirmed_by: library-lists
@@ -38,7 +38,7 @@
   best_age: 16
   length: short
   main_themes: [unsafe_home]
-  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, mother, parental_neglect]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, parental_neglect, mother]
   similar: [dostoevskiy-netochka-nezvanova, vodovozova-istoriya-odnogo-detstva, gorkiy-detstvo, khvoshchinskaya-pansionerka, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
@@ -115,7 +115,7 @@
   best_age: 15
   length: long
   main_themes: [myths, magic_love]
-  tags: [protector, journey, magic_world, timeless, dark, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, retold_tale, mother, mobility, dark_fantasy, curses, enchanted_forest]
+  tags: [protector, journey, magic_world, timeless, dark, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_frightening, note_abduction, mobility, retold_tale, mother, dark_fantasy, curses, enchanted_forest]
   first_choice_for: [retold_tale, enchanted_forest]
   similar: [garber-odnazhdy-razbitoe-serdtse, kreyg-dom-soli-i-pechali, rodzherson-magiya-vorona, lloyd-dzhons-doma-kostey, meyer-besserdechnaya, novik-zimnee-serebro, arden-mara-i-morok]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -164,7 +164,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship, comic_trouble]
-  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparents, grandparent_loss, village, sea, friends_drifting, boy_girl_friendship, tomboy]
+  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparent_loss, grandparents, village, sea, friends_drifting, boy_girl_friendship, tomboy]
   first_choice_for: [friendship, grandparents, grandparent_loss, boy_girl_friendship, family_warmth, village]
   similar: [parr-tonya-glimmerdal, abgaryan-manyunya, arru-vino-omlet-s-sakharom, voltts-moya-udivitelnaya-nedelya-s-tess, stark-chudaki-i-zanudy, berdsell-penderviki, gosinni-malysh-nikolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -192,7 +192,7 @@
   best_age: 14
   length: medium
   main_themes: [art_music]
-  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, last_century, moving, ends_tragically, moderate, girl_lead, some_romance, dated, note_child_death, note_illness, drawing, gifted, soviet_life, camp, unrequited_love]
+  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, last_century, moving, ends_tragically, moderate, girl_lead, some_romance, dated, note_child_death, note_illness, unrequited_love, drawing, gifted, soviet_life, camp]
   similar: [myuray-miss-cheriti, dashevskaya-okolo-muzyki, kassil-velikoe-protivostoyanie, kiselev-devochka-i-ptitselet, shmidt-poka-normalno]
   confirmed_by: https://beta.livelib.ru/review/5303572-devochka-i-olen-eduard-pashnev
   annotation: >-
@@ -258,7 +258,7 @@
   best_age: 12
   length: medium
   main_themes: [orphan_adoption]
-  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, mother, anger, absent_mother, birth_family_search]
+  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, absent_mother, mother, anger, birth_family_search]
   first_choice_for: [orphan_adoption, mother, foster_family, anger, absent_mother]
   similar: [uilson-treysi-biker, sabitova-tri-tvoikh-imeni, bredli-voyna-kotoraya-spasla, sloun-ya-schitayu-po-7, sashar-ya-ne-veryu-v-monstrov, paterson-most-v-terabitiyu, mikheeva-legkie-gory]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/1847-paterson-k-velikolepnaya-gilli-khopkins
@@ -278,7 +278,7 @@
   best_age: 14
   length: medium
   main_themes: [siblings]
-  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, twins, in_shadow, sea, faith, sisters]
+  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, in_shadow, twins, sea, faith, sisters]
   first_choice_for: [siblings, twins, in_shadow, sisters, rivalry]
   similar: [smit-derevo-rastyot-v-brukline, smit-ya-zakhvatyvayu-zamok, zarr-dzhem-i-diksi, uolk-volchya-loshchina, paterson-gilli-hopkins, fraerman-dikaya-sobaka-dingo]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
@@ -305,7 +305,7 @@
   best_age: 12
   length: short
   main_themes: [friendship, grief]
-  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, drawing, village, first_friend, boy_girl_friendship, guilt_after_loss]
+  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, guilt_after_loss, drawing, village, first_friend, boy_girl_friendship]
   first_choice_for: [grief, friend_loss, boy_girl_friendship]
   similar: [bendzhamin-doklad-o-meduzah, yumoto-druzya, almond-skellig, dikamillo-paryashchiy-tigr, krich-dve-luny, ness-golos-monstra]
   confirmed_by: https://papmambook.ru/articles/2066
@@ -332,7 +332,7 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [joker, school_life, family_home, future_science, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_illness, inventions, mother, sibling_illness]
+  tags: [joker, school_life, family_home, future_science, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_illness, sibling_illness, inventions, mother]
   first_choice_for: [inventions]
   similar: [kinni-dnevnik-slabaka, veltistov-elektronik, braun-dikiy-robot, almond-novenkiy, pastis-dnevnik-epik-feyl, kottrell-boys-prosto-kosmos]
   confirmed_by: https://careerpress.ru/post/chtenie-na-leto-v-8-12-let-elektronik-naoborot/
@@ -357,7 +357,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_tragically, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, disaster, ecology, sibling_loss, parent_loss, refugees, nuclear_disaster]
+  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_tragically, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, sibling_loss, parent_loss, disaster, ecology, refugees, nuclear_disaster]
   first_choice_for: [nuclear_disaster, disaster]
   similar: [shusterman-zhazhda, uoker-vek-chudes, polgueva-za-sekundu-do-vzryva, uindem-den-triffidov]
   confirmed_by: http://chitaem-vmeste.ru/reviews/articles/oblako-gudrun-pauzevang-psihologicheskij-postapokalipsis
@@ -593,7 +593,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, wild_animals, runaway, father, anger, pet_loss, foxes]
+  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, pet_loss, wild_animals, runaway, father, anger, foxes]
   first_choice_for: [animal_friend, wild_animals, foxes]
   similar: [braun-dikiy-robot, morpurgo-boevoy-kon, epplgeyt-ayvan, neylor-shaylo, pennak-glaz-volka, kemeron-put-domoy, peyver-brat-moy-volk]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -777,7 +777,7 @@
   best_age: 16
   length: long
   main_themes: [growing_up, being_different]
-  tags: [outsider, dreamer, among_friends, school_life, magic_nearby, uncanny_world, timeless, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, note_child_death, note_death, note_violence, note_bullying, note_illness, note_mental_illness, note_alcohol, note_drugs, note_self_harm, note_suicide, note_neglect, note_sexual_content, note_frightening, note_domestic_abuse, boarding_school, magical_realism, literary_puzzle, mobility, blind_deaf, team_of_friends]
+  tags: [outsider, dreamer, among_friends, school_life, magic_nearby, uncanny_world, timeless, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, note_child_death, note_death, note_violence, note_bullying, note_illness, note_mental_illness, note_alcohol, note_drugs, note_self_harm, note_suicide, note_neglect, note_sexual_content, note_frightening, note_domestic_abuse, mobility, blind_deaf, boarding_school, magical_realism, literary_puzzle, team_of_friends]
   first_choice_for: [boarding_school, growing_up, magical_realism, literary_puzzle]
   similar: [dyachenko-vita-nostra, klark-piranezi, geyman-okean-v-kontse-dorogi, isiguro-ne-otpuskay-menya, golding-povelitel-mukh, galego-beloe-na-chernom, riggz-dom-strannyh-detey, murashova-klass-korrektsii]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -825,7 +825,7 @@
   best_age: 12
   length: medium
   main_themes: [survival, animal_friend]
-  tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, wild_animals, wilderness, parent_loss, monsters, chosen_one, wolves]
+  tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, parent_loss, wild_animals, wilderness, monsters, chosen_one, wolves]
   first_choice_for: [wild_animals, wolves]
   similar: [london-belyy-klyk, odell-ostrov-golubykh-delfinov, flanagan-ruiny-gorlana, dileyni-uchenik-vedmaka, laski-odinochka, pennipaker-paks, pulman-severnoe-siyanie]
   annotation: >-
@@ -940,7 +940,7 @@
   best_age: 14
   length: medium
   main_themes: [grief, prejudice]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, cats, mother, absent_mother, parental_neglect, ethnic_hostility]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, absent_mother, parental_neglect, ethnic_hostility, cats, mother]
   first_choice_for: [prejudice, sibling_loss, drinking_parent, parental_neglect, ethnic_hostility]
   similar: [ness-golos-monstra, khanipaev-tipa-ya, shmidt-poka-normalno, heddon-ubiystvo-sobaki, sloun-ya-schitayu-po-7, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1050,6 +1050,47 @@
     science: >-
       Есть языки, где нельзя сообщить новость, не указав окончанием глагола, своими ли глазами ты это видишь. И русский со стороны не менее удивителен.
 
+- id: po-padenie-doma-asherov
+  title: "Падение дома Ашеров"
+  other_titles: ["Падение дома Эшеров"]
+  author: Эдгар Аллан По
+  year: 1839
+  original_language: en
+  genre: horror
+  age: [13, 17]
+  best_age: 15
+  length: short
+  main_themes: [real_scare]
+  tags: [quiet_observer, family_home, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_loved_one_death, note_illness, note_mental_illness, note_frightening, twins, balls_manors, haunted_house, campfire_tales, gothic]
+  first_choice_for: [haunted_house, gothic]
+  similar: [lavkraft-zov-ktulkhu, stivenson-dzhekil-i-khayd, tolstoy-ak-upyr, stoker-drakula, uayld-portret-doriana-greya, kreyg-dom-soli-i-pechali, dyumorye-rebekka, po-ubiystvo-na-ulitse-morg]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Рассказчик приезжает по отчаянному письму к другу детства Родерику Ашеру, в родовой дом над чёрным озером. Хозяин не выносит света и звуков, много лет не покидает дома и уверен, что сами камни здания способны чувствовать. Его сестра угасает от болезни, которой не понимают врачи. Гость пытается отвлечь друга книгами и живописью, но понемногу замечает, что чужой страх передаётся и ему самому.
+  hooks:
+    real_scare: >-
+      Гость читает вслух рыцарский роман, и каждый треск и скрежет из книги повторяется где-то в глубине дома.
+
+- id: po-ubiystvo-na-ulitse-morg
+  title: "Убийство на улице Морг"
+  author: Эдгар Аллан По
+  year: 1841
+  original_language: en
+  genre: detective
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [whodunit]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, dark, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, note_frightening, note_animal_cruelty, closed_circle, false_accusation, great_detective, period_mystery, france]
+  first_choice_for: [great_detective]
+  similar: [doyl-priklyucheniya-sherloka-kholmsa, po-zolotoy-zhuk, leru-tayna-zhyoltoy-komnaty, chesterton-nevedenie-ottsa-brauna, kristi-ubiystva-po-alfavitu, leblan-arsen-lyupen, kollinz-lunnyy-kamen]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В Париже зверски убиты мать и дочь: комната на верхнем этаже заперта изнутри, золото не тронуто. Обедневший книгочей Огюст Дюпен узнаёт об этом из газет и берётся за дело. Все соседи слышали за дверью резкий голос, но каждый уверен, что тот говорил на чужом языке, и языки называют разные. Полиция арестовала банковского служащего, а Дюпену хватает одного осмотра дома. С этого рассказа начался детективный жанр.
+  hooks:
+    whodunit: >-
+      Дверь заперта, окна закрыты, а голос убийцы француз принял за испанский, англичанин — за немецкий, итальянец — за русский.
+
 - id: po-zolotoy-zhuk
   title: "Золотой жук"
   author: Эдгар Аллан По
@@ -1125,7 +1166,7 @@
   best_age: 14
   length: long
   main_themes: [illness_disability, war]
-  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, aviation, second_world_war, mobility, hospital_stay, front_line]
+  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, mobility, hospital_stay, aviation, second_world_war, front_line]
   first_choice_for: [aviation]
   similar: [kaverin-dva-kapitana, vasilev-v-spiskakh-ne-znachilsya, marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, pikul-malchiki-s-bantikami, bogomolov-ivan]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1172,7 +1213,7 @@
   best_age: 15
   length: short
   main_themes: [teachers]
-  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, note_animal_death, soviet_life, unrequited_love, unfair_teacher]
+  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, note_animal_death, unrequited_love, soviet_life, unfair_teacher]
   first_choice_for: [teachers]
   similar: [kaufman-vverkh-po-lestnitse, tendryakov-noch-posle-vypuska, aleksin-bezumnaya-evdokiya, shcherbakova-vam-i-ne-snilos, vasilev-zavtra-byla-voyna, vyazemskiy-shut]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1292,7 +1333,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [protector, quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, note_bullying, note_discrimination, note_child_death, note_loved_one_death, note_death, note_illness, boarding_school, friend_loss, father]
+  tags: [protector, quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, note_bullying, note_discrimination, note_child_death, note_loved_one_death, note_death, note_illness, friend_loss, boarding_school, father]
   similar: [garin-mikhaylovskiy-detstvo-temy, korolenko-v-durnom-obshchestve, kestner-letayushchiy-klass, stanyukovich-nyanka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1366,7 +1407,7 @@
   best_age: 12
   length: long
   main_themes: [great_evil]
-  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, witches, fae, grandparent_loss, warrior_girl, satire, comic_fantasy, dream_worlds]
+  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, grandparent_loss, witches, fae, warrior_girl, satire, comic_fantasy, dream_worlds]
   first_choice_for: [witches, fae]
   similar: [dzhons-hodyachiy-zamok, geyman-koralina, fforde-poslednyaya-ohotnitsa-na-drakonov, barnhill-devochka-kotoraya-pila-lunnyy-svet, taunsend-ispytaniya-morrigan-krou, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1412,6 +1453,31 @@
       Смерть взял стажёра и ушёл в отгул. Стажёр пожалел принцессу, и теперь мироздание трещит по швам, а признаться начальнику как-то неловко.
     magic_school: >-
       Учиться у Смерти: жильё, стол, казённая лошадь и хождение сквозь стены. Начинать, правда, придётся с навоза.
+
+- id: pratchett-narod
+  title: "Народ, или Когда-то мы были дельфинами"
+  author: Терри Пратчетт
+  year: 2008
+  original_language: en
+  genre: adventure
+  age: [12, 17]
+  best_age: 14
+  length: long
+  main_themes: [survival, grief]
+  tags: [protector, thinker, on_their_own, hard_times, magic_nearby, long_ago, thoughtful, moving, funny, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_discrimination, note_alcohol, note_animal_death, parent_loss, desert_island, disaster, sea, faith, ethnic_roots, refugees, philosophy, language_barrier, boy_girl_friendship, alternate_history, shipwreck]
+  first_choice_for: [faith, desert_island, disaster]
+  similar: [martel-zhizn-pi, pratchett-izumitelnyy-moris, makkorin-gde-konchaetsya-mir, harding-svet-v-glubine, vesterfeld-leviafan, sanderson-lokon-s-izumrudnogo-morya, pulman-severnoe-siyanie]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Мальчик Мау плывёт домой после обряда взросления, но гигантская волна смывает всю его деревню. Та же волна забрасывает в лес английский корабль, на котором уцелела благовоспитанная Дафна. Они не знают языка друг друга, а к острову уже тянутся лодки с голодными и ранеными, и кому-то надо стать вождём. Мау добывает молоко для чужого младенца, готовится к набегу людоедов и требует у богов ответа, за что погиб его народ.
+  retellings:
+    grief: >-
+      Мау злится на богов и не принимает утешений, но костёр разводит каждый день, и на этот огонь приплывают люди.
+  hooks:
+    survival: >-
+      Он умеет ловить рыбу, она — вести светскую беседу. Теперь на них двоих держится целый остров.
+    big_questions: >-
+      Если боги есть, почему пришла волна? А если их нет, кто всё время ворчит у Мау в голове?
 
 - id: pratchett-strazha-strazha
   title: "Стража! Стража!"
@@ -1471,7 +1537,7 @@
   best_age: 17
   length: medium
   main_themes: [self_acceptance]
-  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, mind, exhaustion, people_pleasing]
+  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, exhaustion, mind, people_pleasing]
   first_choice_for: [exhaustion, people_pleasing]
   similar: [hansen-pochemu-mne-ploho, chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, keyn-introverty, hvan-knizhnyy-v-hyunamdone, duek-gibkoe-soznanie]
   confirmed_by: https://stroki.mts.ru/articles/na-puti-k-sebe-tselitelnaya-trilogiya-olgi-primachenko-1318
@@ -1495,7 +1561,7 @@
   best_age: 16
   length: medium
   main_themes: [injustice_repression, war]
-  tags: [protector, hard_times, on_their_own, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_violence, note_persecution, note_hunger, note_war, note_alcohol, note_discrimination, note_frightening, note_neglect, note_mental_illness, twins, orphanage, stalin_terror, sibling_loss, second_world_war, ethnic_roots]
+  tags: [protector, hard_times, on_their_own, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_violence, note_persecution, note_hunger, note_war, note_alcohol, note_discrimination, note_frightening, note_neglect, note_mental_illness, orphanage, sibling_loss, twins, stalin_terror, second_world_war, ethnic_roots]
   first_choice_for: [twins]
   similar: [yakhina-eshelon-na-samarkand, verkin-oblachnyy-polk, galego-beloe-na-chernom, bogomolov-ivan, orlev-begi-malchik-begi, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1543,7 +1609,7 @@
   best_age: 13
   length: medium
   main_themes: [magic_school, temptation]
-  tags: [rebel, thinker, past_era, among_friends, uncanny_world, long_ago, dark, gripping, scary, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, note_loved_one_death, note_death, note_suicide, note_frightening, note_child_death, slavic_folklore, friend_loss, dark_academia, dark_fantasy, dark_bargain, wizard_apprentice]
+  tags: [rebel, thinker, past_era, among_friends, uncanny_world, long_ago, dark, gripping, scary, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, note_loved_one_death, note_death, note_suicide, note_frightening, note_child_death, friend_loss, slavic_folklore, dark_academia, dark_fantasy, dark_bargain, wizard_apprentice]
   first_choice_for: [magic_school, temptation, dark_fantasy, dark_bargain, wizard_apprentice]
   similar: [dileyni-uchenik-vedmaka, le-guin-volshebnik-zemnomorya, geyman-istoriya-s-kladbishchem, kryus-tim-taler, okse-nochnoy-sadovnik, bredberi-nadvigaetsya-beda]
   confirmed_by: https://beta.livelib.ru/review/741888-krabat-ili-legendy-staroj-melnitsy-otfrid-projsler
@@ -1559,6 +1625,48 @@
       В этой школе двенадцать учеников, уроки слушают в облике воронов, а каждый Новый год освобождается одно место.
     real_scare: >-
       В новолуние к мельнице подъезжает повозка, не оставляющая следов, и до рассвета работает седьмой жёрнов. Лучше не смотреть, что он мелет.
+
+- id: prus-faraon
+  title: "Фараон"
+  author: Болеслав Прус
+  year: 1897
+  original_language: pl
+  genre: historical
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [intrigue]
+  tags: [rebel, past_era, real_world, long_ago, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_alcohol, note_discrimination, note_persecution, egypt, royal_court, faith, rich_and_poor, doubles]
+  first_choice_for: [egypt, royal_court]
+  similar: [kristi-smert-prikhodit-v-kontse, efremov-na-krayu-oykumeny, gerbert-dyuna, tolstoy-ak-knyaz-serebryanyy, strugatskie-trudno-byt-bogom, lyuis-poka-my-lits-ne-obreli]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Молодой наследник египетского престола Рамсес мечтает о победах и реформах, но обнаруживает, что казна пуста, крестьяне разорены, а страной на деле правят жрецы. Их несметные сокровища спрятаны в Лабиринте, их люди есть в каждом дворце, а их знания кажутся народу чудом. Горячий и доверчивый Рамсес занимает у финикийцев, собирает верные полки и вступает в борьбу с верховным жрецом Херихором, который никогда не спешит.
+  hooks:
+    intrigue: >-
+      У Рамсеса армия и любовь народа. У жрецов — золото, шпионы и тысячелетний запас терпения.
+
+- id: pulman-chasovoy-mekhanizm
+  title: "Часовой механизм, или Всё заведено"
+  author: Филип Пулман
+  year: 1996
+  original_language: en
+  genre: fairy_tale
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [real_scare, temptation]
+  tags: [protector, past_era, uncanny_world, long_ago, scary, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_violence, note_alcohol, monsters, inventions, books_writing, dark_bargain, creepy_dolls, campfire_tales, gothic]
+  first_choice_for: [dark_bargain, creepy_dolls]
+  similar: [pristli-strashnye-skazki-dyadyushki-montegyu, geyman-koralina, okse-nochnoy-sadovnik, proysler-krabat, fisher-zavodnaya-vorona, uayt-nochnye-tetradi, banzl-mehanicheskoe-serdtse]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Зимним вечером в трактире немецкого городка сочинитель Фриц читает страшную историю, которой не придумал конца, а подмастерье Карл мрачно ждёт утра: он не сделал фигуру для башенных часов. Вдруг открывается дверь, и входит зловещий доктор из рассказа Фрица. Он оставляет Карлу заводного рыцаря с очень острым мечом. Теперь всё заведено, и между шестерёнками этой истории оказываются дочка трактирщика Гретль и маленький механический принц.
+  hooks:
+    real_scare: >-
+      Железный рыцарь оживает от одного слова и идёт к горлу того, кто его произнёс. Слово, увы, самое обычное.
+    temptation: >-
+      Работа не сделана, сдавать завтра, и тут незнакомец дарит тебе готовый шедевр. Возьмёшь?
 
 - id: pulman-rubin-vo-mgle
   title: "Рубин во мгле"
@@ -1732,7 +1840,7 @@
   best_age: 15
   length: short
   main_themes: [temptation]
-  tags: [thinker, past_era, uncanny_world, long_ago, dark, twist, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_mental_illness, note_suicide_mention, note_frightening, ghosts, addiction, balls_manors, antihero]
+  tags: [thinker, past_era, uncanny_world, long_ago, dark, twist, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_mental_illness, note_suicide_mention, note_frightening, addiction, ghosts, balls_manors, antihero]
   similar: [gogol-portret, tolstoy-ak-upyr, pushkin-motsart-i-saleri, uayld-portret-doriana-greya, stivenson-dzhekil-i-khayd, dostoevskiy-prestuplenie-i-nakazanie]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit

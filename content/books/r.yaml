@@ -8,7 +8,7 @@
   best_age: 13
   length: medium
   main_themes: [bullying, self_acceptance]
-  tags: [quiet_observer, outsider, school_life, among_friends, real_world, set_today, inspiring, moderate, boy_lead, niche, note_bullying, note_violence, drawing, shyness, feeling_worthless]
+  tags: [quiet_observer, outsider, school_life, among_friends, real_world, set_today, inspiring, moderate, boy_lead, niche, note_bullying, note_violence, feeling_worthless, drawing, shyness]
   similar: [dashevskaya-den-chisla-pi, korman-restart, basova-podrostok-ashim, murashova-gvardiya-trevogi, svingen-ballada-o-slomannom-nose]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -52,7 +52,7 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures, quest]
-  tags: [protector, adventurer, journey, magic_world, set_today, gripping, moving, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_alcohol, dragons, sea, friend_loss, ecology, unicorns]
+  tags: [protector, adventurer, journey, magic_world, set_today, gripping, moving, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_alcohol, friend_loss, dragons, sea, ecology, unicorns]
   first_choice_for: [quest, magic_creatures, unicorns]
   similar: [stedman-skandar, sazerlend-zverinets, lyuis-lev-koldunya-i-platyanoy-shkaf, taunsend-ispytaniya-morrigan-krou, pulman-severnoe-siyanie, epplgeyt-poslednyaya-iz-roda]
   confirmed_by: https://beta.livelib.ru/review/5225689-neveroyatnye-sozdaniya-ketrin-randell
@@ -81,7 +81,7 @@
   best_age: 12
   length: medium
   main_themes: [loneliness]
-  tags: [dreamer, outsider, school_life, family_home, real_world, last_century, warm, moving, ends_bittersweet, moderate, girl_lead, some_romance, niche, diary_form, note_loved_one_death, note_illness, note_bullying, soviet_life, grandparents, father, grandparent_loss, raised_by_grandparents]
+  tags: [dreamer, outsider, school_life, family_home, real_world, last_century, warm, moving, ends_bittersweet, moderate, girl_lead, some_romance, niche, diary_form, note_loved_one_death, note_illness, note_bullying, grandparent_loss, soviet_life, grandparents, father, raised_by_grandparents]
   first_choice_for: [raised_by_grandparents]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, brushteyn-doroga-ukhodit-v-dal, fraerman-dikaya-sobaka-dingo, kuznetsova-gde-papa, tor-ostrov-v-more]
   annotation: >-
@@ -120,7 +120,7 @@
 
 - id: rassel-mne-ne-pozaviduesh
   title: "Мне не позавидуешь"
-  other_titles: ["Дневник Никки"]
+  other_titles: ["Дневник Никки", "Dork Diaries"]
   author: Рейчел Рене Рассел
   year: 2009
   original_language: en
@@ -159,7 +159,7 @@
   best_age: 12
   length: long
   main_themes: [art_music, prejudice]
-  tags: [dreamer, protector, hard_times, big_passion, past_era, real_world, magic_nearby, last_century, moving, inspiring, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_persecution, note_discrimination, note_bullying, note_loved_one_death, note_child_death, note_war, music, second_world_war, orphanage, visible_difference, ethnic_hostility, classical_music]
+  tags: [dreamer, protector, hard_times, big_passion, past_era, real_world, magic_nearby, last_century, moving, inspiring, warm, ends_well, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_persecution, note_discrimination, note_bullying, note_loved_one_death, note_child_death, note_war, orphanage, visible_difference, ethnic_hostility, music, second_world_war, classical_music]
   first_choice_for: [prejudice, art_music, music]
   similar: [bredli-voyna-kotoraya-spasla, tor-ostrov-v-more, morpurgo-slushay-lunu, zusak-knizhnyy-vor, dashevskaya-skripka-neizvestnogo-mastera, kerr-rozovyy-krolik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -185,7 +185,7 @@
   best_age: 13
   length: medium
   main_themes: [art_music, vocation]
-  tags: [dreamer, big_passion, school_life, real_world, last_century, warm, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, dated, note_loved_one_death, music, boarding_school, orphanage, soviet_life, singing]
+  tags: [dreamer, big_passion, school_life, real_world, last_century, warm, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, dated, note_loved_one_death, orphanage, music, boarding_school, soviet_life, singing]
   first_choice_for: [singing]
   similar: [dashevskaya-okolo-muzyki, svingen-ballada-o-slomannom-nose, kassil-velikoe-protivostoyanie, pashnev-devochka-i-olen, ryuter-serdtse-na-brayle]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -229,7 +229,7 @@
   best_age: 17
   length: long
   main_themes: [first_love, friendship]
-  tags: [protector, among_friends, past_era, hard_times, real_world, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_loved_one_death, note_death, note_illness, note_alcohol, note_suicide, note_sexual_content, note_war, note_violence, team_of_friends, friend_loss, love_and_illness]
+  tags: [protector, among_friends, past_era, hard_times, real_world, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_loved_one_death, note_death, note_illness, note_alcohol, note_suicide, note_sexual_content, note_war, note_violence, friend_loss, team_of_friends, love_and_illness]
   first_choice_for: [team_of_friends, love_and_illness]
   similar: [fitsdzherald-velikiy-getsbi, remark-na-zapadnom-fronte-bez-peremen, shefner-sestra-pechali, dorr-ves-nevidimyy-nam-svet, steynbek-o-myshakh-i-lyudyakh, makkalou-poyushchie-v-ternovnike]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -279,7 +279,7 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, guilt_conscience]
-  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, lies, addiction, father, boy_in_love]
+  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, addiction, lies, father, boy_in_love]
   first_choice_for: [guilt_conscience, addiction, lies, heartbreak, breakup]
   similar: [stoun-esli-by-my-znali, zarr-dzhem-i-diksi, lokhart-vinovata-lozh, grin-mnogochislennye-kateriny, viven-poslednie-paren-i-devushka-na-zemle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -325,7 +325,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, ghosts, balls_manors, father, absurd, young_detectives, parental_neglect, gothic]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, parental_neglect, ghosts, balls_manors, father, absurd, young_detectives, gothic]
   similar: [krisp-tolko-ne-ayvi-poket, uayld-kentervilskoe-prividenie, fisher-zavodnaya-vorona, sniket-skvernoe-nachalo, teylor-zlomandr, lafever-teodosiya-i-serdtse-egipta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -352,7 +352,7 @@
   best_age: 14
   length: long
   main_themes: [special_gift, family_secret]
-  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, time_loop, monsters, grandparent_loss, orphanage, second_world_war, grandparents, superheroes, into_the_past, photography]
+  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, grandparent_loss, orphanage, time_loop, monsters, second_world_war, grandparents, superheroes, into_the_past, photography]
   first_choice_for: [special_gift, time_loop]
   similar: [straud-krichashchaya-lestnitsa, geyman-istoriya-s-kladbishchem, safon-marina, harding-pesnya-kukushki, shvab-arhiv, braken-tyomnye-otrazheniya, dabo-obruchyonnye-kholodom, petrosyan-dom-v-kotorom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -397,6 +397,29 @@
     voyage: >-
       Курс — на остров, которого нет на картах. За штурвалом школьники: больше некому.
 
+- id: riordan-grecheskie-bogi
+  title: "Греческие боги. Рассказы Перси Джексона"
+  other_titles: ["Перси Джексон и греческие боги"]
+  author: Рик Риордан
+  year: 2014
+  original_language: en
+  genre: fantasy
+  age: [12, 15]
+  best_age: 12
+  length: long
+  main_themes: [myths]
+  tags: [joker, past_era, magic_world, timeless, funny, ends_well, easy, some_romance, sure_hit, short_stories, note_death, note_violence, note_abduction, note_child_death, note_sexual_violence, note_suicide, note_domestic_abuse, note_alcohol, note_animal_death, greek_myths, retold_tale, monsters, afterlife, demigods, comic_fantasy]
+  first_choice_for: [myths, greek_myths]
+  similar: [riordan-pohititel-molniy, geyman-skandinavskie-bogi, kun-legendy-i-mify-drevney-gretsii, chokshi-aru-sha, servantes-poslannik-buri, gasparov-zanimatelnaya-gretsiya, sanderson-alkatras]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Перси Джексон, сын Посейдона, соглашается рассказать о своих олимпийских родственниках, хотя опасается, что они его за это испепелят. Он начинает с сотворения мира и Кроноса, глотавшего собственных детей, а затем по очереди разбирает Гестию, Деметру, Аида, Зевса, Афину и остальных. Мифы остаются настоящими, со всеми похищениями и страшными карами, но звучат как болтовня приятеля на перемене. Читать можно, не зная других книг о Перси.
+  hooks:
+    myths: >-
+      Папа проглотил пятерых детей и камень, а дочка другого папы вылезла у него из головы. Знакомься, это родня Перси.
+    comic_trouble: >-
+      Бессмертные ссорятся, хвастаются и выкручиваются, как семиклассники, только с молниями.
+
 - id: riordan-krasnaya-piramida
   title: "Красная пирамида"
   author: Рик Риордан
@@ -437,7 +460,7 @@
   best_age: 13
   length: long
   main_themes: [myths, quest]
-  tags: [joker, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_animal_death, norse_myths, afterlife, team_of_friends, blind_deaf, demigods]
+  tags: [joker, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_animal_death, blind_deaf, norse_myths, afterlife, team_of_friends, demigods]
   first_choice_for: [myths, afterlife, norse_myths, demigods]
   similar: [riordan-propavshiy-geroy, geyman-skandinavskie-bogi, straud-amulet-samarkanda, emets-mefodiy-buslaev-mag-polunochi, lendi-syshchik-skelet, kastell-tvorets-zaklinaniy, servantes-poslannik-buri]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -453,7 +476,7 @@
 
 - id: riordan-pohititel-molniy
   title: "Перси Джексон и похититель молний"
-  other_titles: ["Похититель молний"]
+  other_titles: ["Похититель молний", "Percy Jackson"]
   author: Рик Риордан
   year: 2005
   original_language: en
@@ -463,7 +486,7 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, greek_myths, camp, learning_difficulty, team_of_friends, road_trip, monsters, afterlife, chosen_one, demigods, urban_fantasy]
+  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, learning_difficulty, greek_myths, camp, team_of_friends, road_trip, monsters, afterlife, chosen_one, demigods, urban_fantasy]
   first_choice_for: [myths, greek_myths, chosen_one, demigods]
   similar: [riordan-propavshiy-geroy, rouling-filosofskiy-kamen, servantes-poslannik-buri, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, kolfer-artemis-faul, lendi-syshchik-skelet, emets-mefodiy-buslaev-mag-polunochi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -548,7 +571,7 @@
   best_age: 14
   length: long
   main_themes: [apocalypse]
-  tags: [dreamer, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_abduction, note_illness, note_persecution, steampunk, visible_difference, aviation, revenge]
+  tags: [dreamer, journey, future_science, set_in_future, gripping, dark, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_abduction, note_illness, note_persecution, visible_difference, steampunk, aviation, revenge]
   first_choice_for: [apocalypse, steampunk]
   similar: [vesterfeld-leviafan, bachigalupi-razrushitel-korabley, pulman-severnoe-siyanie, fisher-inkartseron, ness-postup-haosa, sanderson-ustremlyonnaya-v-nebo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -574,7 +597,7 @@
   best_age: 12
   length: medium
   main_themes: [loneliness, orphan_adoption]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, girls_friendship, foster_family, sea, shyness, first_friend, suppressed_feelings]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, foster_family, suppressed_feelings, girls_friendship, sea, shyness, first_friend]
   first_choice_for: [loneliness, first_friend, suppressed_feelings]
   similar: [pirs-tom-i-polnochnyy-sad, bernett-tainstvennyy-sad, tsudzimura-odinokiy-zamok, almond-skellig, hargreyv-dzhuliya-i-akula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -604,7 +627,7 @@
   best_age: 16
   length: medium
   main_themes: [vocation]
-  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, mind, parent_expectations, learning_difficulty]
+  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, parent_expectations, learning_difficulty, mind]
   first_choice_for: [vocation]
   similar: [duek-gibkoe-soznanie, kleon-kradi-kak-khudozhnik, kovi-7-navykov-tineydzherov, nayt-prodavets-obuvi, keyn-introverty, aoyama-vy-naydyote-eto-v-biblioteke]
   annotation: >-
@@ -672,7 +695,7 @@
   best_age: 15
   length: medium
   main_themes: [growing_up]
-  tags: [quiet_observer, outsider, family_home, hard_times, school_life, real_world, last_century, thoughtful, dark, moderate, girl_lead, niche, note_violence, note_bullying, books_writing, soviet_life, family_money_loss, nineties]
+  tags: [quiet_observer, outsider, family_home, hard_times, school_life, real_world, last_century, thoughtful, dark, moderate, girl_lead, niche, note_violence, note_bullying, family_money_loss, books_writing, soviet_life, nineties]
   first_choice_for: [nineties]
   similar: [zaytseva-devochke-v-share, romanovskaya-udalit-etu-zapis, mikheeva-yanka, krasilshchik-tri-chetverti, ovchinnikova-mortal-kombat]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -720,7 +743,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, appearance]
-  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, love_triangle, visible_difference, pen_pal_romance, love_confession]
+  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, visible_difference, love_triangle, pen_pal_romance, love_confession]
   first_choice_for: [visible_difference, unrequited_love, love_confession]
   similar: [gorin-tot-samyy-myunkhgauzen, shvarts-obyknovennoe-chudo, dyuma-tri-mushketyora, dostoevskiy-belye-nochi, leru-prizrak-opery, peres-reverte-kapitan-alatriste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -739,6 +762,7 @@
 
 - id: rot-divergent
   title: "Дивергент"
+  other_titles: ["Divergent"]
   author: Вероника Рот
   year: 2011
   original_language: en
@@ -792,6 +816,7 @@
 
 - id: rouling-filosofskiy-kamen
   title: "Гарри Поттер и философский камень"
+  other_titles: ["Harry Potter", "ГП"]
   author: Джоан Роулинг
   year: 1997
   original_language: en
@@ -851,7 +876,7 @@
   best_age: 16
   length: short
   main_themes: [family_secret]
-  tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, father, mother, lies, between_parents, parent_affair]
+  tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, between_parents, parent_affair, father, mother, lies]
   first_choice_for: [family_secret, father]
   similar: [vampilov-starshiy-syn, sanaev-pokhoronite-menya-za-plintusom, rubina-kogda-zhe-poydet-sneg, frolov-chto-k-chemu, aleksin-razdel-imushchestva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -872,7 +897,7 @@
   best_age: 15
   length: short
   main_themes: [first_love, illness_disability]
-  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, father, step_parent, soviet_life, love_and_illness]
+  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, step_parent, father, soviet_life, love_and_illness]
   similar: [shcherbakova-vam-i-ne-snilos, grin-vinovaty-zvezdy, gorder-apelsinovaya-devushka, dostoevskiy-belye-nochi, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1084,7 +1109,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, music, learning_difficulty, father, friend_illness, feeling_stupid, love_and_illness, school_romance, boy_in_love, classical_music]
+  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, learning_difficulty, friend_illness, feeling_stupid, music, father, love_and_illness, school_romance, boy_in_love, classical_music]
   first_choice_for: [loved_one_ill, learning_difficulty, blind_deaf, friend_illness, first_love, love_and_illness, school_romance, boy_in_love, classical_music]
   similar: [draanen-privet-dzhuli, dashevskaya-den-chisla-pi, kryukova-kostya-nika, voltts-alyaska, svingen-ballada-o-slomannom-nose, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://www.papmambook.ru/articles/4648/

@@ -131,7 +131,7 @@
   best_age: 15
   length: medium
   main_themes: [real_scare, unsolved_mystery]
-  tags: [dreamer, adventurer, investigation, uncanny_world, last_century, scary, moving, gripping, dark, ends_tragically, moderate, boy_lead, much_romance, sure_hit, note_frightening, note_death, note_violence, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_alcohol, note_suicide, monsters, boarding_school, friend_loss, creepy_dolls, gothic, human_experiments]
+  tags: [dreamer, adventurer, investigation, uncanny_world, last_century, scary, moving, gripping, dark, ends_tragically, moderate, boy_lead, much_romance, sure_hit, note_frightening, note_death, note_violence, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_alcohol, note_suicide, friend_loss, monsters, boarding_school, creepy_dolls, gothic, human_experiments]
   first_choice_for: [creepy_dolls, gothic]
   similar: [safon-ten-vetra, leru-prizrak-opery, riggz-dom-strannyh-detey, bredberi-nadvigaetsya-beda, setterfild-trinadtsataya-skazka, shelli-frankenshteyn, shvab-gallant]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -179,7 +179,7 @@
   best_age: 13
   length: medium
   main_themes: [real_scare]
-  tags: [thinker, protector, new_school_moving, investigation, summer_holidays, uncanny_world, last_century, scary, gripping, twist, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_frightening, note_death, note_child_death, note_loved_one_death, note_illness, sea, small_town, monsters, friend_loss, dark_bargain, wishes, sinister_circus]
+  tags: [thinker, protector, new_school_moving, investigation, summer_holidays, uncanny_world, last_century, scary, gripping, twist, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_frightening, note_death, note_child_death, note_loved_one_death, note_illness, friend_loss, sea, small_town, monsters, dark_bargain, wishes, sinister_circus]
   first_choice_for: [real_scare, dark_bargain]
   similar: [safon-marina, okse-nochnoy-sadovnik, riggz-dom-strannyh-detey, bredberi-nadvigaetsya-beda, straud-krichashchaya-lestnitsa, dunkan-tayna-shkoly-blekvud, arden-tumannaya-dolina]
   confirmed_by: https://beta.livelib.ru/review/160914-vladyka-tumana-karlos-ruis-safon
@@ -208,7 +208,7 @@
   best_age: 14
   length: medium
   main_themes: [online_life, first_love]
-  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, fame, public_shame, romantic_comedy, winter_holidays, friends_drifting, online_harassment, toxic_friendship, celebrity_romance, photography]
+  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, public_shame, online_harassment, toxic_friendship, fame, romantic_comedy, winter_holidays, friends_drifting, celebrity_romance, photography]
   first_choice_for: [betrayal, online_life, public_shame, panic, online_harassment, fame, celebrity_romance]
   similar: [smeyl-devushka-gik, o-xoxo-tseluyu-obnimayu, smit-na-chto-pohozhe-schaste, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -237,7 +237,7 @@
   best_age: 17
   length: medium
   main_themes: [science]
-  tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, niche, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, mind, medicine, autism]
+  tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, niche, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, autism, mind, medicine]
   first_choice_for: [medicine, mind]
   similar: [marsh-ne-navredi, foer-eynshteyn-gulyaet-po-lune, kalaniti-kogda-dykhanie-rastvoryaetsya, bobi-skafandr-i-babochka, kiz-tsvety-dlya-eldzhernona, hansen-pochemu-mne-ploho]
   confirmed_by: https://beta.livelib.ru/review/225040-chelovek-kotoryj-prinyal-zhenu-za-shlyapu-oliver-saks
@@ -308,7 +308,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, dogs, blind_deaf, working_dogs]
+  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, blind_deaf, dogs, working_dogs]
   first_choice_for: [blind_deaf, animal_friend, dogs, working_dogs]
   similar: [kemeron-zhizn-i-tsel-sobaki, troepolskiy-belyy-bim, pennak-sobaka-pyos, voltts-alyaska, neylor-shaylo, dikamillo-uinn-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -333,7 +333,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, grandparents, mother, overprotection, soviet_life, step_parent, absent_mother, abusive_parent, raised_by_grandparents]
+  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, overprotection, step_parent, absent_mother, abusive_parent, grandparents, mother, soviet_life, raised_by_grandparents]
   first_choice_for: [overprotection, raised_by_grandparents]
   similar: [uolls-zamok-iz-stekla, galego-beloe-na-chernom, aleksin-razdel-imushchestva, rubina-dvoynaya-familiya, khanipaev-tipa-ya, bakman-babushka-velela-klanyatsya, vestover-uchenitsa]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -357,7 +357,7 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, outsider, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_neglect, note_abduction, note_violence, absurd, books_writing, grandparents, foster_family, superheroes, comic_fantasy]
+  tags: [joker, outsider, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_neglect, note_abduction, note_violence, foster_family, absurd, books_writing, grandparents, superheroes, comic_fantasy]
   first_choice_for: [absurd]
   similar: [riordan-pohititel-molniy, kolfer-artemis-faul, sniket-skvernoe-nachalo, lendi-syshchik-skelet, lukyanenko-nedotyopa, fforde-poslednyaya-ohotnitsa-na-drakonov]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -399,6 +399,7 @@
 
 - id: sanderson-pepel-i-stal
   title: "Пепел и сталь"
+  other_titles: ["Mistborn", "Мистборн"]
   author: Брендон Сандерсон
   year: 2006
   original_language: en
@@ -487,7 +488,7 @@
   best_age: 15
   length: medium
   main_themes: [other_world]
-  tags: [joker, journey, future_science, magic_nearby, long_ago, funny, gripping, ends_well, easy, man_lead, some_romance, niche, note_death, note_violence, note_abduction, norse_myths, satire, mafia, failure, ordinary_hero, memory_loss, parallel_worlds]
+  tags: [joker, journey, future_science, magic_nearby, long_ago, funny, gripping, ends_well, easy, man_lead, some_romance, niche, note_death, note_violence, note_abduction, failure, norse_myths, satire, mafia, ordinary_hero, memory_loss, parallel_worlds]
   first_choice_for: [other_world, memory_loss]
   similar: [sanderson-lokon-s-izumrudnogo-morya, belyanin-mech-bez-imeni, adams-avtostopom-po-galaktike, pratchett-mor-uchenik-smerti, teylor-my-legion-my-bob, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
@@ -510,7 +511,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, drawing, east_asia, monsters, failure, body_swap, asian_fantasy, magic_system, dream_worlds]
+  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, failure, drawing, east_asia, monsters, body_swap, asian_fantasy, magic_system, dream_worlds]
   first_choice_for: [body_swap]
   similar: [sinkay-tvoyo-imya, sanderson-lokon-s-izumrudnogo-morya, o-devushka-kotoraya-upala-v-more, rodzherson-magiya-shipov, lim-spletaya-rassvet]
   confirmed_by: https://fantlab.ru./work1547612
@@ -575,6 +576,29 @@
     voyage: >-
       Полторы тысячи километров по ледяному куполу, и свернуть с этой дороги некуда.
 
+- id: santyago-zagadka-spyashchikh-arbitrov
+  title: "Загадка спящих арбитров"
+  other_titles: ["Детективы-футболисты. Загадка спящих арбитров"]
+  author: Роберто Сантьяго
+  year: 2013
+  original_language: es
+  series: "Детективы-футболисты"
+  genre: detective
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [sport, whodunit]
+  tags: [joker, big_passion, among_friends, investigation, real_world, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, failure, football, young_detectives, team_of_friends]
+  first_choice_for: [sport, team_of_friends, football, young_detectives]
+  similar: [amraeva-futbolnoe-pole, shtaynkhyofel-riko-oskar, lindgren-kalle-blumkvist, kinni-dnevnik-slabaka, lindo-manolito-ochkarik, pastis-dnevnik-epik-feyl, kestner-emil-i-syshchiki]
+  annotation: >-
+    Одиннадцатилетний футболист по прозвищу Пакет не забил несколько пенальти подряд, а его школьную команду «Сото Альто» распустят, если она вылетит из лиги. Остаётся три матча. И вот посреди первого судья падает на траву и засыпает, а в следующей игре всё повторяется. Ребята не верят в совпадения, заключают тайный союз и начинают следить за подозреваемыми. Главы короткие, а часть истории нарисована как комикс.
+  hooks:
+    sport: >-
+      Три матча, чтобы спасти команду, и только бы не пришлось опять бить пенальти.
+    whodunit: >-
+      Один судья, уснувший прямо на поле, — случайность. Два — уже дело для сыщиков в бутсах.
+
 - id: saroyan-chelovecheskaya-komediya
   title: "Человеческая комедия"
   author: Уильям Сароян
@@ -585,7 +609,7 @@
   best_age: 15
   length: medium
   main_themes: [early_responsibility, family_warmth]
-  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, second_world_war, sibling_loss, mother, first_job]
+  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, sibling_loss, second_world_war, mother, first_job]
   similar: [bredberi-vino-iz-oduvanchikov, li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, dumbadze-ya-babushka-iliko-i-illarion, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -610,7 +634,7 @@
   best_age: 11
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, lies, anger, former_bully, supportive_adult, first_friend, psychotherapy, feeling_worthless]
+  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, psychotherapy, feeling_worthless, lies, anger, former_bully, supportive_adult, first_friend]
   first_choice_for: [loneliness, self_acceptance, anger, learning_difficulty, former_bully, supportive_adult, first_friend, psychotherapy]
   similar: [hant-mir-glazami-elli, palasio-chudo, korman-restart, gavalda-35-kilo-nadezhdy, buye-vsyo-iz-za-mistera-terrapta, paterson-gilli-hopkins]
   confirmed_by: library-lists
@@ -638,7 +662,7 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, treasure, ordinary_hero, weight, false_accusation, feeling_worthless, curses, prison_escape, camp]
+  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, weight, feeling_worthless, treasure, ordinary_hero, false_accusation, curses, prison_escape, camp]
   first_choice_for: [false_accusation, unsolved_mystery, prison_escape, treasure]
   similar: [sashar-ya-ne-veryu-v-monstrov, korman-restart, sted-kogda-my-vstretimsya, shmidt-bitvy-po-sredam, terneydzh-trizhdy-vezuchaya, grossman-byvayut-deti-zigzagi, gemaynhart-koyot-sanrayz]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
@@ -714,7 +738,7 @@
   best_age: 16
   length: medium
   main_themes: [space, big_questions]
-  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, aliens, blind_deaf, immortality]
+  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, blind_deaf, aliens, immortality]
   first_choice_for: [aliens]
   similar: [saymak-zapovednik-goblinov, bredberi-marsianskie-khroniki, klark-gorod-i-zvyozdy, bulychyov-polovina-zhizni, strugatskie-malysh, lukyanenko-chernovik, khaynlayn-dver-v-leto]
   confirmed_by: https://fantlab.ru/work6909
@@ -754,6 +778,7 @@
 
 - id: sazerlend-prorochestvo-o-drakonyatah
   title: "Пророчество о драконятах"
+  other_titles: ["Wings of Fire"]
   author: Туи Сазерленд
   year: 2012
   original_language: en
@@ -816,7 +841,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness, growing_up]
-  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, runaway, boarding_school, school_refusal]
+  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, school_refusal, runaway, boarding_school]
   first_choice_for: [growing_up]
   similar: [mitchell-luzhok-chyornogo-lebedya, noulz-separatnyy-mir, hinton-izgoi, son-mindal, grin-bumazhnye-goroda, fitsdzherald-velikiy-getsbi, gesse-pod-kolesom]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -840,7 +865,7 @@
   best_age: 17
   length: medium
   main_themes: [family_secret]
-  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, mother, satire, polar, parent_mental_illness, social_withdrawal, missing_person]
+  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, parent_mental_illness, social_withdrawal, mother, satire, polar, missing_person]
   first_choice_for: [family_secret, mother]
   similar: [simsion-proekt-rozi, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, van-pelt-neobychayno-umnye-sozdaniya, moyes-odin-plyus-odin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1032,7 +1057,7 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, global_south, mobility, dogs, father, monsters, chosen_one, demigods]
+  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, mobility, global_south, dogs, father, monsters, chosen_one, demigods]
   first_choice_for: [demigods]
   similar: [riordan-pohititel-molniy, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, blek-zheleznoe-ispytanie, zhvalevskiy-gimnaziya-13, stedman-skandar]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1079,7 +1104,7 @@
   best_age: 16
   length: long
   main_themes: [family_secret, unsolved_mystery]
-  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, twins, books_writing, balls_manors, sibling_loss, gothic, literary_puzzle]
+  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, sibling_loss, twins, books_writing, balls_manors, gothic, literary_puzzle]
   first_choice_for: [twins, gothic]
   similar: [dyumorye-rebekka, safon-ten-vetra, morton-dom-u-ozera, bronte-dzheyn-eyr, kollinz-zhenshchina-v-belom, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1102,7 +1127,7 @@
   best_age: 14
   length: medium
   main_themes: [sport, rivalry]
-  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, father, fame, failure, language_barrier, athlete_memoir]
+  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, failure, father, fame, language_barrier, athlete_memoir]
   first_choice_for: [sport, rivalry, athlete_memoir]
   similar: [baylz-smelost-vzletet, ibragimovich-ya-zlatan, uotson-sila-mechty, belov-dvizhenie-vverkh, fetisov-overtaym, nayt-prodavets-obuvi]
   confirmed_by: http://m.sport-express.ru/tennis/wta/reviews/neuderzhimaya-vyhodit-v-svet-sharapova-predstavila-avtobiografiyu-1308051/
@@ -1152,7 +1177,7 @@
   best_age: 15
   length: long
   main_themes: [sport, prejudice]
-  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, combat_sports, holocaust, drawing, father, ethnic_roots, ethnic_hostility, coach, making_comics]
+  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, ethnic_hostility, combat_sports, holocaust, drawing, father, ethnic_roots, coach, making_comics]
   first_choice_for: [prejudice, ethnic_hostility, sport, combat_sports, coach]
   similar: [zusak-knizhnyy-vor, boyn-malchik-na-vershine-gory, dronfild-malchik-kotoryy-poshel-v-osventsim, beyrten-begi-i-zhivi, dorr-ves-nevidimyy-nam-svet, terlau-zima-vo-vremya-voyny]
   confirmed_by: library-lists
@@ -1237,7 +1262,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, war]
-  tags: [joker, dreamer, hard_times, among_friends, past_era, real_world, last_century, moving, warm, ends_tragically, moderate, boy_lead, much_romance, niche, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, leningrad_siege, second_world_war, friend_loss, soviet_life]
+  tags: [joker, dreamer, hard_times, among_friends, past_era, real_world, last_century, moving, warm, ends_tragically, moderate, boy_lead, much_romance, niche, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, friend_loss, leningrad_siege, second_world_war, soviet_life]
   similar: [balter-do-svidaniya-malchiki, vasilev-zavtra-byla-voyna, remark-tri-tovarishcha, dragunskiy-on-upal-na-travu, okudzhava-bud-zdorov-shkolyar]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1270,6 +1295,27 @@
       На этой планете нет ни налогов, ни преступности, а в президенты берут любого желающего. Только сперва спроси, почему место всё время свободно.
     comic_trouble: >-
       Приезжего идеалиста грабят прямо на улице, и тут выясняется, как на Транае победили преступность: грабёж ею больше не считается.
+
+- id: shekli-premiya-za-risk
+  title: "Премия за риск"
+  author: Роберт Шекли
+  year: 1958
+  original_language: en
+  genre: science_fiction
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [deadly_game]
+  tags: [adventurer, on_their_own, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, man_lead, no_romance, niche, short_stories, note_death, note_suicide_mention, note_violence, satire, fame]
+  similar: [king-begushchiy-chelovek, bredberi-i-gryanul-grom, shekli-bilet-na-planetu-tranay, kollinz-golodnye-igry, azimov-professiya, dal-absolyutno-neozhidannye-istorii]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Джим Рэдер, обычный симпатичный парень, подписался на самое дорогое телешоу страны: неделю за ним охотится банда, которой официально разрешено его убить. Камеры следуют по пятам, ведущий сочувственно комментирует каждый шаг, а зрители звонят в студию с подсказками. Правда, подсказывают они не только Джиму. До конца передачи остаются считаные часы, и прятаться почти негде. Рассказ читается за один присест.
+  hooks:
+    deadly_game: >-
+      Продержись неделю в прямом эфире, пока тебя ищут убийцы, и деньги твои. А теперь реклама.
+    thriller: >-
+      За дверью бандиты, под окном тоже, а карманный телевизор бодро сообщает Джиму, что выхода нет.
 
 - id: shelli-frankenshteyn
   title: "Франкенштейн, или Современный Прометей"
@@ -1305,6 +1351,7 @@
 
 - id: shen-tsirk-urodov
   title: "Цирк уродов"
+  other_titles: ["История одного вампира"]
   author: Даррен Шэн
   year: 2000
   original_language: en
@@ -1338,7 +1385,7 @@
   best_age: 16
   length: long
   main_themes: [family_warmth]
-  tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_alcohol, note_suicide_mention, note_child_death, faith, father, parent_loss, russian_history, winter_holidays, cooking]
+  tags: [quiet_observer, family_home, past_era, real_world, long_ago, warm, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_alcohol, note_suicide_mention, note_child_death, parent_loss, faith, father, russian_history, winter_holidays, cooking]
   first_choice_for: [faith]
   similar: [tolstoy-an-detstvo-nikity, aksakov-detskie-gody-bagrova-vnuka, chudakov-lozhitsya-mgla, bredberi-vino-iz-oduvanchikov, abgaryan-lyudi-kotorye-vsegda-so-mnoy]
   public_domain: true
@@ -1363,7 +1410,7 @@
   best_age: 13
   length: long
   main_themes: [teachers, comic_trouble]
-  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, books_writing, theatre_film, running_swimming, father, parent_expectations, supportive_adult, parental_neglect, school_comedy]
+  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, parent_expectations, parental_neglect, books_writing, theatre_film, running_swimming, father, supportive_adult, school_comedy]
   first_choice_for: [teachers, parents_conflict, parent_expectations, supportive_adult, theatre_film, school_comedy]
   similar: [shmidt-poka-normalno, korman-restart, draanen-privet-dzhuli, sashar-yamy, fayn-muchnye-mladentsy, sted-kogda-my-vstretimsya, dashevskaya-ya-ne-tormoz]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
@@ -1394,7 +1441,7 @@
   best_age: 12
   length: medium
   main_themes: [divorce, grief]
-  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, father, sibling_loss, dogs, supportive_adult, absent_father, parent_affair]
+  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, sibling_loss, absent_father, parent_affair, father, dogs, supportive_adult]
   first_choice_for: [divorce, sibling_loss, absent_father]
   similar: [gemaynhart-koyot-sanrayz, shmidt-bitvy-po-sredam, uilyamson-malchik-houp, kyoyper-otel-bolshaya-l, sted-shpion-i-lzhets, aleksander-krossover]
   confirmed_by: library-lists
@@ -1421,7 +1468,7 @@
   best_age: 14
   length: short
   main_themes: [orphan_adoption]
-  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, father, village, teen_parenthood]
+  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, teen_parenthood, father, village]
   first_choice_for: [foster_family, teen_parenthood]
   similar: [shmidt-poka-normalno, ness-golos-monstra, hinton-izgoi, pitcher-moya-sestra, son-mindal, khanipaev-tipa-ya, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://beta.livelib.ru/review/5607493-obretaya-yupiter-geri-shmidt
@@ -1443,7 +1490,7 @@
   best_age: 14
   length: long
   main_themes: [unsafe_home, art_music]
-  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drawing, drinking_parent, father, learning_difficulty, unfair_teacher, supportive_adult, false_accusation, abusive_parent, brothers, moving_house, feeling_stupid, first_job, birds]
+  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds]
   first_choice_for: [new_kid, unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing]
   similar: [shmidt-bitvy-po-sredam, svingen-ballada-o-slomannom-nose, hinton-izgoi, zusak-podpesok, pitcher-moya-sestra, khanipaev-tipa-ya]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
@@ -1471,7 +1518,7 @@
   best_age: 15
   length: short
   main_themes: [illness_disability, big_questions]
-  tags: [thinker, joker, real_world, set_today, moving, thoughtful, warm, ends_tragically, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_child_death, cancer, faith, medicine, philosophy, elderly_friend, hospital_stay, death_anxiety]
+  tags: [thinker, joker, real_world, set_today, moving, thoughtful, warm, ends_tragically, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_child_death, cancer, hospital_stay, death_anxiety, faith, medicine, philosophy, elderly_friend]
   first_choice_for: [cancer, hospital_stay, big_questions, faith]
   similar: [ness-golos-monstra, gorder-apelsinovaya-devushka, kavamura-esli-vse-koshki-v-mire-ischeznut, sent-ekzyuperi-malenkiy-prints, grin-vinovaty-zvezdy, bakman-babushka-velela-klanyatsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1484,6 +1531,28 @@
       Если считать день за десять лет, можно успеть влюбиться, наделать глупостей, помириться и состариться. Что из этого и есть жизнь?
     parents_conflict: >-
       Оскар решил, что родители его боятся и разлюбили. А они боятся за него и не умеют этого сказать; поняв это, он первым делает шаг навстречу.
+
+- id: sholokhov-sudba-cheloveka
+  title: "Судьба человека"
+  author: Михаил Шолохов
+  year: 1956
+  original_language: ru
+  genre: historical
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [war]
+  tags: [protector, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, easy, man_lead, no_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_hunger, note_abduction, note_persecution, note_alcohol, foster_family, trauma_recovery, second_world_war, father, front_line, kidnapping, prison_escape]
+  first_choice_for: [war, second_world_war]
+  similar: [vasilev-a-zori-zdes-tikhie, bogomolov-ivan, polevoy-povest-o-nastoyashchem-cheloveke, kondratev-sashka, tsinberg-sedmaya-simfoniya, verkin-oblachnyy-polk, remark-na-zapadnom-fronte-bez-peremen]
+  confirmed_by: https://github.com/maslinych/childlit-rus
+  annotation: >-
+    Первой послевоенной весной у речной переправы шофёр Андрей Соколов, идущий куда-то с маленьким мальчиком, рассказывает случайному встречному свою жизнь. Были у него дом в Воронеже, жена Ирина и трое детей. Потом были фронт, плен, каменный карьер, вызов к коменданту лагеря и отчаянная попытка вырваться к своим. Говорит он просто, без жалоб, и за какой-то час становится ясно, чего стоила война одному человеку.
+  retellings:
+    war: >-
+      Соколов стоит перед лагерным комендантом еле живой от голода и не притрагивается к закуске: достоинство — последнее, чего у него не отняли.
+    grief: >-
+      По ночам к Соколову приходят те, кого забрала война, а утром надо вставать, потому что рядом есть кого кормить.
 
 - id: sholokhova-nizhe-bezdny-vyshe-oblakov
   title: "Ниже бездны, выше облаков"
@@ -1519,7 +1588,7 @@
   best_age: 13
   length: medium
   main_themes: [emigration, poverty]
-  tags: [joker, dreamer, past_era, journey, family_home, real_world, long_ago, funny, warm, ends_bittersweet, moderate, boy_lead, no_romance, dated, classic, note_loved_one_death, note_illness, note_hunger, note_discrimination, note_persecution, refugees, ethnic_roots, parent_loss, business]
+  tags: [joker, dreamer, past_era, journey, family_home, real_world, long_ago, funny, warm, ends_bittersweet, moderate, boy_lead, no_romance, dated, classic, note_loved_one_death, note_illness, note_hunger, note_discrimination, note_persecution, parent_loss, refugees, ethnic_roots, business]
   similar: [kerr-rozovyy-krolik, brushteyn-doroga-ukhodit-v-dal, dumbadze-ya-babushka-iliko-i-illarion, tan-pribytie, kassil-konduit-i-shvambraniya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1596,7 +1665,7 @@
   best_age: 15
   length: medium
   main_themes: [games, real_work]
-  tags: [dreamer, big_passion, real_world, set_today, gripping, thoughtful, ends_well, moderate, no_romance, sure_hit, true_story, short_stories, note_none, hackers, business, failure, game_development]
+  tags: [dreamer, big_passion, real_world, set_today, gripping, thoughtful, ends_well, moderate, no_romance, sure_hit, true_story, short_stories, note_none, failure, hackers, business, game_development]
   first_choice_for: [games, real_work, hackers, game_development]
   similar: [meyer-zhizn-v-mire-kompyuternykh-igr, shreyer-nazhmi-reset, nayt-prodavets-obuvi, oba-bakuman, mitnik-prizrak-v-seti, klayn-pervomu-igroku-prigotovitsya]
   confirmed_by: http://www.knigoobzor.ru/nazhmi-reset-igri
@@ -1620,7 +1689,7 @@
   best_age: 16
   length: medium
   main_themes: [games, real_work]
-  tags: [big_passion, real_world, set_today, thoughtful, ends_bittersweet, moderate, no_romance, niche, true_story, hackers, business, failure, game_development]
+  tags: [big_passion, real_world, set_today, thoughtful, ends_bittersweet, moderate, no_romance, niche, true_story, failure, hackers, business, game_development]
   first_choice_for: [game_development]
   similar: [shreyer-krov-pot-i-pikseli, meyer-zhizn-v-mire-kompyuternykh-igr, nayt-prodavets-obuvi, mitnik-prizrak-v-seti]
   confirmed_by: http://www.knigoobzor.ru/nazhmi-reset-igri
@@ -1644,7 +1713,7 @@
   best_age: 11
   length: medium
   main_themes: [whodunit, friendship]
-  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, young_detectives, learning_difficulty, gifted, first_friend, feeling_stupid, intellectual_disability, kidnapping]
+  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, learning_difficulty, feeling_stupid, intellectual_disability, young_detectives, gifted, first_friend, kidnapping]
   first_choice_for: [learning_difficulty, feeling_stupid, intellectual_disability, kidnapping]
   similar: [tompson-malchik-zolotaya-rybka, kestner-emil-i-syshchiki, sted-shpion-i-lzhets, lindgren-kalle-blumkvist, terneydzh-trizhdy-vezuchaya, parr-vafelnoe-serdtse]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -1745,7 +1814,7 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability]
-  tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, mind, drawing, sea, medicine, psychotherapy, psychosis]
+  tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, psychotherapy, psychosis, mind, drawing, sea, medicine]
   first_choice_for: [psychosis]
   similar: [zappia-ya-tebya-vydumala, grin-cherepahi, ness-golos-monstra, heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://beta.livelib.ru/review/5310424-bezdna-chellendzhera-nil-shusterman
@@ -1754,6 +1823,29 @@
   retellings:
     illness_disability: >-
       Бездна никуда не денется и ещё будет звать. Но Кейден теперь знает, что со дна поднимаются и что наверху его ждут.
+
+- id: shusterman-strana-zateryannykh-dush
+  title: "Страна затерянных душ"
+  author: Нил Шустерман
+  year: 2006
+  original_language: en
+  series: "Страна затерянных душ"
+  genre: fantasy
+  age: [12, 16]
+  best_age: 13
+  length: medium
+  main_themes: [other_world]
+  tags: [rebel, on_their_own, journey, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_child_death, note_death, note_abduction, note_frightening, afterlife, ghosts, monsters, boy_girl_friendship]
+  first_choice_for: [ghosts, afterlife]
+  similar: [geyman-istoriya-s-kladbishchem, riggz-dom-strannyh-detey, shvab-gorod-prizrakov, straud-krichashchaya-lestnitsa, shusterman-begletsy, kuznetsov-zhivye-i-vzroslye, anderson-izbushka-na-kurih-nozhkah]
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
+  annotation: >-
+    Ник и Элли погибают в одной аварии, сталкиваются на пути к свету и застревают между жизнью и смертью — в стране, где обитают только дети. Живые их не видят, а стоит задержаться на месте, как начинаешь проваливаться сквозь землю. В Нью-Йорке всех потерявшихся опекает заботливая Мэри, у которой на всё есть правила. Элли не желает вечно повторять один и тот же день и ищет дорогу домой, хотя где-то рядом плавает корабль чудовища Макгилла.
+  hooks:
+    other_world: >-
+      Здесь навсегда остаёшься таким, каким попал сюда. Нику, например, предстоит вечность с шоколадом на лице.
+    big_questions: >-
+      Если можно без конца заниматься чем-то приятным и понемногу забыть своё имя — это покой или ловушка?
 
 - id: shusterman-zhazhda
   title: "Жажда"
@@ -1821,7 +1913,7 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery, grief]
-  tags: [protector, outsider, new_school_moving, investigation, uncanny_world, set_today, dark, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_suicide, note_frightening, afterlife, ghosts, sibling_loss, grandparents, monster_hunters]
+  tags: [protector, outsider, new_school_moving, investigation, uncanny_world, set_today, dark, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_suicide, note_frightening, sibling_loss, afterlife, ghosts, grandparents, monster_hunters]
   first_choice_for: [sibling_loss, afterlife]
   similar: [shvab-eta-svirepaya-pesnya, straud-krichashchaya-lestnitsa, bleyk-anna-v-krovavo-alom, riggz-dom-strannyh-detey, gir-zilber, rodzherson-magiya-shipov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1872,7 +1964,7 @@
   best_age: 14
   length: medium
   main_themes: [family_secret, real_scare]
-  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, ghosts, speech, balls_manors, orphanage, mother, afterlife, haunted_house, gothic, death_character]
+  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, speech, orphanage, ghosts, balls_manors, mother, afterlife, haunted_house, gothic, death_character]
   first_choice_for: [haunted_house, gothic]
   similar: [harding-pesnya-kukushki, riggz-dom-strannyh-detey, kreyg-dom-soli-i-pechali, geyman-istoriya-s-kladbishchem, safon-marina, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -2030,7 +2122,7 @@
   best_age: 17
   length: medium
   main_themes: [being_different, first_love]
-  tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, romantic_comedy, autism, biology, father]
+  tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, autism, romantic_comedy, biology, father]
   first_choice_for: [being_different, romantic_comedy]
   similar: [hornbi-moy-malchik, sempl-kuda-ty-propala-bernadett, moyes-odin-plyus-odin, heddon-ubiystvo-sobaki, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -2070,6 +2162,7 @@
 
 - id: sinkay-ditya-pogody
   title: "Дитя погоды"
+  other_titles: ["Weathering with You"]
   author: Макото Синкай
   year: 2019
   original_language: ja
@@ -2100,7 +2193,7 @@
   best_age: 16
   length: short
   main_themes: [loneliness, animal_friend]
-  tags: [quiet_observer, animals_nature, family_home, real_world, set_today, warm, moving, ends_well, easy, creature_lead, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_animal_death, note_mental_illness, note_sexual_violence, cats, east_asia, friend_loss, drawing, japan, stray_animals]
+  tags: [quiet_observer, animals_nature, family_home, real_world, set_today, warm, moving, ends_well, easy, creature_lead, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_animal_death, note_mental_illness, note_sexual_violence, friend_loss, cats, east_asia, drawing, japan, stray_animals]
   first_choice_for: [loneliness, cats]
   similar: [arikava-khroniki-stranstvuyushchego-kota, kavamura-esli-vse-koshki-v-mire-ischeznut, aoyama-vy-naydyote-eto-v-biblioteke, yagisava-dni-v-knizhnom-morisaki, uells-kot-po-imeni-alfi, natsukava-kot-kotoryy-lyubil-knigi]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -2121,6 +2214,7 @@
 
 - id: sinkay-tvoyo-imya
   title: "Твоё имя"
+  other_titles: ["Your Name", "Kimi no Na wa"]
   author: Макото Синкай
   year: 2016
   original_language: ja
@@ -2152,7 +2246,7 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, self_acceptance]
-  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, sea, pirates, drinking_parent, father, parent_expectations, parent_loss, mermaids]
+  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, drinking_parent, parent_expectations, parent_loss, sea, pirates, father, mermaids]
   first_choice_for: [mermaids]
   similar: [nilson-piraty-ledovogo-morya, teylor-zlomandr, bernett-tainstvennyy-sad, barnhill-devochka-kotoraya-pila-lunnyy-svet, vegelius-pravda-o-salli-dzhons, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -2220,7 +2314,7 @@
   best_age: 13
   length: long
   main_themes: [grief, orphan_adoption]
-  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, gifted, foster_family, biology, psychotherapy]
+  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, foster_family, psychotherapy, gifted, biology]
   first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, gifted]
   similar: [bendzhamin-doklad-o-meduzah, gemaynhart-koyot-sanrayz, palasio-chudo, dreyper-privet-davay-pogovorim, sabitova-gde-net-zimy, spinelli-stargerl]
   confirmed_by: http://zachtenie.by/books/ya-schitayu-po-7
@@ -2259,6 +2353,7 @@
 
 - id: smeyl-devushka-gik
   title: "Девушка-гик"
+  other_titles: ["Geek Girl"]
   author: Холли Смейл
   year: 2013
   original_language: en
@@ -2268,7 +2363,7 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, fashion, lies, girls_friendship, step_parent, gifted, friends_drifting, school_popularity, friend_reconciliation, fame]
+  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, step_parent, fashion, lies, girls_friendship, gifted, friends_drifting, school_popularity, friend_reconciliation, fame]
   first_choice_for: [self_acceptance, friend_reconciliation, comic_trouble, fashion]
   similar: [kebot-dnevniki-printsessy, sagg-devushka-online, veydzhenen-populyarnost, uilson-devchonki-i-lyubov, dzhin-tokio-dolgo-i-schastlivo, bove-korolevishny, kinsella-v-poiskah-odri]
   confirmed_by: https://eksmo.ru/amp/selections/-ID2925094
@@ -2297,7 +2392,7 @@
   best_age: 16
   length: long
   main_themes: [poverty, growing_up]
-  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, books_writing, in_shadow, mother, rich_and_poor, father, young_writer]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, in_shadow, books_writing, mother, rich_and_poor, father, young_writer]
   first_choice_for: [poverty, drinking_parent, growing_up]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, li-ubit-peresmeshnika, saroyan-chelovecheskaya-komediya, smit-ya-zakhvatyvayu-zamok, kronin-yunye-gody, kidd-taynaya-zhizn-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2312,6 +2407,31 @@
       Учительница велит писать о красивом и сжечь рассказы об отце. Фрэнси понимает, что выдуманные красоты были враньём, а её настоящая тема — собственная улица.
     family_warmth: >-
       У Ноланов бывает нечего есть, зато отец поёт на лестнице, а перед сном читают вслух Шекспира.
+
+- id: smit-dnevniki-vampira-probuzhdenie
+  title: "Дневники вампира. Пробуждение"
+  other_titles: ["Дневники вампира"]
+  author: Лиза Джейн Смит
+  year: 1991
+  original_language: en
+  series: "Дневники вампира"
+  standalone: false
+  genre: horror
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [magic_love]
+  tags: [rebel, school_life, uncanny_world, last_century, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_suicide, note_frightening, note_alcohol, note_animal_death, parent_loss, vampires, love_triangle, small_town, school_popularity, brothers, immortality, inhuman_love, school_romance]
+  first_choice_for: [love_triangle, vampires, inhuman_love]
+  similar: [mayer-sumerki, mid-akademiya-vampirov, grey-vechnaya-noch, stivoter-drozh, cho-zlaya-lisitsa, teylor-doch-dyma-i-kostey, bleyk-anna-v-krovavo-alom]
+  confirmed_by: https://github.com/yupopov/fantlab-recommender-system
+  annotation: >-
+    Елена Гилберт, первая красавица школы в городке Феллс-Чёрч, привыкла нравиться всем, но новенький Стефан Сальваторе на неё даже не смотрит. Она клянётся его добиться, не зная, что он родился в Италии эпохи Возрождения и что сама она пугающе похожа на девушку, которую он когда-то любил. Тем временем в городе начинаются нападения, за Еленой следит огромный ворон, а поблизости объявляется Дамон, старший брат Стефана.
+  hooks:
+    magic_love: >-
+      Единственный парень в школе, который избегает Елену, делает это ради её же безопасности.
+    siblings: >-
+      Два брата однажды влюбились в одну девушку. Прошло пятьсот лет, а они так и не помирились.
 
 - id: smit-na-chto-pohozhe-schaste
   title: "На что похоже счастье"
@@ -2346,7 +2466,7 @@
   best_age: 15
   length: long
   main_themes: [first_love, growing_up]
-  tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, love_triangle, unrequited_love, books_writing, balls_manors, sisters, family_money_loss, young_writer, eccentric_family]
+  tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, unrequited_love, family_money_loss, love_triangle, books_writing, balls_manors, sisters, young_writer, eccentric_family]
   first_choice_for: [unrequited_love, young_writer]
   similar: [montgomeri-goluboy-zamok, uebster-dlinnonogiy-dyadyushka, ostin-chuvstvo-i-chuvstvitelnost, myuray-miss-cheriti, olkott-malenkie-zhenshchiny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2378,7 +2498,7 @@
   best_age: 11
   length: medium
   main_themes: [thriller]
-  tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, satire, parent_loss, inventions]
+  tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, parent_loss, satire, inventions]
   first_choice_for: [satire]
   similar: [styuart-taynoe-obshchestvo-benedikta, dal-matilda, krisp-tolko-ne-ayvi-poket, daggan-chto-to-ne-tak-v-gorode-ideal, teylor-zlomandr, geyman-koralina, sanderson-alkatras]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/129-lemoni-sniket-skvernoe-nachalo
@@ -2533,6 +2653,29 @@
     comic_trouble: >-
       Любой Зоин приказ теперь исполняют немедленно и буквально. Даже тот, который она брякнула со злости.
 
+- id: sparks-dnevnik-pamyati
+  title: "Дневник памяти"
+  author: Николас Спаркс
+  year: 1996
+  original_language: en
+  genre: romance
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [first_love, loved_one_ill]
+  tags: [dreamer, protector, among_friends, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, man_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_illness, note_loved_one_death, note_child_death, note_alcohol, dementia, love_triangle, rich_and_poor, memory_loss, summer_romance, love_and_illness, forbidden_love, boy_in_love]
+  first_choice_for: [dementia, love_and_illness]
+  similar: [sparks-speshi-lyubit, makkalou-poyushchie-v-ternovnike, grin-vinovaty-zvezdy, kavaguti-poka-ne-ostyl-kofe, forman-esli-ya-ostanus, gorder-apelsinovaya-devushka, dzhenova-navek-elis]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    В доме престарелых старик каждый день читает женщине, потерявшей память, одну и ту же историю из потрёпанной тетради. В ней 1946 год, Северная Каролина: вернувшийся с войны Ной чинит старый дом и вспоминает Элли, с которой провёл одно лето четырнадцать лет назад. Её родители сочли его неподходящей парой. И вот Элли стоит у его крыльца — за несколько недель до свадьбы с преуспевающим адвокатом.
+  retellings:
+    loved_one_ill: >-
+      Старик знает, что говорят врачи, и всё равно каждое утро открывает тетрадь: побыть рядом можно и с тем, кто тебя не узнаёт.
+  hooks:
+    first_love: >-
+      Одно лето, четырнадцать лет молчания и всего пара дней, чтобы решить, с кем прожить остальное.
+
 - id: sparks-poslednyaya-pesnya
   title: "Последняя песня"
   author: Николас Спаркс
@@ -2543,7 +2686,7 @@
   best_age: 15
   length: medium
   main_themes: [divorce, first_love]
-  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, father, music, cancer, parent_loss, faith, anger, absent_father, parent_illness, summer_romance, classical_music]
+  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, cancer, parent_loss, absent_father, parent_illness, father, music, faith, anger, summer_romance, classical_music]
   first_choice_for: [divorce, father, summer_romance]
   similar: [metson-leto-vtorogo-shansa, han-etim-letom, dessen-chto-takoe-navsegda, uelch-lyubov-i-morozhenoe, fitspatrik-moya-zhizn-po-sosedstvu, sparks-speshi-lyubit, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -2595,7 +2738,7 @@
   best_age: 17
   length: long
   main_themes: [first_love]
-  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, twist, ends_tragically, moderate, girl_lead, woman_lead, much_romance, niche, note_illness, note_death, note_loved_one_death, note_sexual_content, cancer, winter_holidays, teen_parenthood, photography]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, twist, ends_tragically, moderate, girl_lead, woman_lead, much_romance, niche, note_illness, note_death, note_loved_one_death, note_sexual_content, cancer, teen_parenthood, winter_holidays, photography]
   first_choice_for: [teen_parenthood, photography]
   similar: [sparks-speshi-lyubit, forman-esli-ya-ostanus, grin-vinovaty-zvezdy, metson-leto-vtorogo-shansa, moyes-odin-plyus-odin, nelson-nebo-povsyudu]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -2675,7 +2818,7 @@
   best_age: 12
   length: medium
   main_themes: [bullying]
-  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, camp, bullying_witness]
+  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, bullying_witness, camp]
   first_choice_for: [bullying_witness, camp]
   similar: [sted-shpion-i-lzhets, korman-restart, khyofler-tanets-glubokovodnoy-meduzy, eriksen-ostorozhno-pitbul-terye, tor-pravda-ili-posledstviya, palasio-chudo]
   confirmed_by: https://polit.ru/articles/medlennoe-chtenie/stanishich/
@@ -2701,7 +2844,7 @@
   best_age: 13
   length: medium
   main_themes: [orphan_adoption, poverty]
-  tags: [protector, on_their_own, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, man_lead, no_romance, dated, note_domestic_abuse, note_corporal_punishment, note_alcohol, note_loved_one_death, note_illness, note_hunger, note_neglect, note_suicide_mention, rich_and_poor, foster_family, runaway]
+  tags: [protector, on_their_own, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, man_lead, no_romance, dated, note_domestic_abuse, note_corporal_punishment, note_alcohol, note_loved_one_death, note_illness, note_hunger, note_neglect, note_suicide_mention, foster_family, rich_and_poor, runaway]
   similar: [svirskiy-ryzhik, malo-bez-semi, korolenko-v-durnom-obshchestve, doerti-deti-ulits, stanyukovich-nyanka, belykh-respublika-shkid]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2772,7 +2915,7 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparents, grandparent_loss, mother, embarrassing_parents, moving_house, tomboy, girl_in_disguise, eccentric_family]
+  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparent_loss, grandparents, mother, embarrassing_parents, moving_house, tomboy, girl_in_disguise, eccentric_family]
   first_choice_for: [step_parent, grandparents, grandparent_loss, tomboy, comic_trouble, girl_in_disguise, eccentric_family]
   similar: [parr-tonya-glimmerdal, kyoyper-otel-bolshaya-l, voltts-gips, hageryup-markus-i-diana, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2805,7 +2948,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce, self_acceptance]
-  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, father, step_parent, learning_difficulty, parent_expectations, between_parents, parent_affair, embarrassing_parents, feeling_stupid, false_persona]
+  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, step_parent, learning_difficulty, parent_expectations, between_parents, parent_affair, feeling_stupid, father, embarrassing_parents, false_persona]
   first_choice_for: [divorce, self_acceptance, step_parent, father, learning_difficulty, between_parents, false_persona]
   similar: [svingen-ballada-o-slomannom-nose, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy, fayn-muchnye-mladentsy, shmidt-poka-normalno, kalberak-venetsiya-ne-v-italii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2918,7 +3061,7 @@
   best_age: 16
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, dogs, pet_loss, cancer, father]
+  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, pet_loss, cancer, dogs, father]
   first_choice_for: [pet_loss]
   similar: [kemeron-zhizn-i-tsel-sobaki, grogen-marli-i-my, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, sluzhitel-dni-saveliya, bouen-kot-po-imeni-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2934,6 +3077,52 @@
       У него нет ни больших пальцев, ни дара речи, зато есть твёрдые взгляды на гонки, ворон и на то, как не дать хозяину сдаться.
     animal_heroes: >-
       Энцо понимает о своих людях всё, но вместо слов у него только жесты.
+
+- id: stayn-ne-podkhodite-k-podvalu
+  title: "Не подходите к подвалу"
+  other_titles: ["Не спускайся в подвал!"]
+  author: Роберт Стайн
+  year: 1992
+  original_language: en
+  genre: horror
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [real_scare]
+  tags: [quiet_observer, family_home, investigation, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, father, biology, monsters, doubles, human_experiments]
+  first_choice_for: [real_scare, father]
+  similar: [stayn-skazhi-syr-i-sgin, geyman-koralina, uayt-nochnye-tetradi, arden-tumannaya-dolina, hiks-dnevnik-propavshey-primrouz, daggan-chto-to-ne-tak-v-gorode-ideal, okse-nochnoy-sadovnik]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Отец Маргарет и Кейси, учёный-ботаник, потерял работу и целыми днями пропадает в подвале, куда детям строго запрещено спускаться. Мама уехала к больной сестре, а папа делается всё страннее: не снимает бейсболку, тайком ест удобрение и почти не разговаривает. Однажды брат с сестрой всё-таки открывают дверь. Внизу жарко, как в джунглях, горят яркие лампы, и слышно, как растения дышат.
+  hooks:
+    real_scare: >-
+      Папа порезал руку, и кровь у него зелёная. Он просит не волноваться и зовёт к столу.
+    family_secret: >-
+      Что отец выращивает в подвале и почему даже дома не снимает кепку?
+
+- id: stayn-skazhi-syr-i-sgin
+  title: "Скажи «сыр» и сгинь!"
+  other_titles: ["Улыбнись и умри!"]
+  author: Роберт Стайн
+  year: 1992
+  original_language: en
+  genre: horror
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [real_scare]
+  tags: [adventurer, among_friends, uncanny_world, last_century, scary, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_death, note_bullying, note_illness, team_of_friends, small_town, curses, missing_person, photography]
+  first_choice_for: [real_scare]
+  similar: [stayn-dobro-pozhalovat-v-myortvyy-dom, uayt-nochnye-tetradi, hiks-dnevnik-propavshey-primrouz, arden-tumannaya-dolina, shen-tsirk-urodov, pristli-strashnye-skazki-dyadyushki-montegyu, kouton-v-basseyn]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Грег и трое его друзей от скуки забираются в заброшенный дом и находят в тайнике фотоаппарат, который сразу выдаёт снимки. Только снимки неправильные: приятель спокойно стоял у перил, а на карточке падает, новая папина машина выходит разбитой. Вскоре всё это случается на самом деле. Друзья смеются над страхами Грега, и Шери требует снять её на дне рождения. На фотографии её нет совсем.
+  hooks:
+    real_scare: >-
+      Этот фотоаппарат показывает беду, которая ещё не случилась. Или сам её устраивает?
+    unsolved_mystery: >-
+      Кто спрятал камеру в подвале пустого дома и почему за ребятами ходит тощий человек в чёрном?
 
 - id: sted-kogda-my-vstretimsya
   title: "Когда мы встретимся"
@@ -2970,7 +3159,7 @@
   best_age: 12
   length: medium
   main_themes: [bullying, friendship]
-  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, friends_drifting, lies, mother, family_money_loss, moving_house]
+  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, family_money_loss, friends_drifting, lies, mother, moving_house]
   first_choice_for: [bullying, lies, family_money_loss]
   similar: [tompson-malchik-zolotaya-rybka, shtaynkhyofel-riko-oskar, shmidt-bitvy-po-sredam, korman-restart, voltts-alyaska, stanishich-volk]
   annotation: >-
@@ -3020,7 +3209,7 @@
   best_age: 17
   length: long
   main_themes: [siblings, big_questions]
-  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, twins, in_shadow, father, mother, philosophy, literary_puzzle, family_saga]
+  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, in_shadow, twins, father, mother, philosophy, literary_puzzle, family_saga]
   first_choice_for: [in_shadow, family_saga]
   similar: [steynbek-o-myshakh-i-lyudyakh, garsia-markes-sto-let-odinochestva, makkalou-poyushchie-v-ternovnike, smit-derevo-rastyot-v-brukline, dostoevskiy-prestuplenie-i-nakazanie, mitchell-unesennye-vetrom, li-ubit-peresmeshnika]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -3044,7 +3233,7 @@
   best_age: 15
   length: short
   main_themes: [friendship]
-  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, rich_and_poor, intellectual_disability]
+  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, intellectual_disability, rich_and_poor]
   similar: [kiz-tsvety-dlya-eldzhernona, li-ubit-peresmeshnika, kheminguey-starik-i-more, hinton-izgoi, myuray-umnik, remark-tri-tovarishcha]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3089,7 +3278,7 @@
   best_age: 12
   length: long
   main_themes: [time_travel, great_evil]
-  tags: [protector, new_school_moving, journey, magic_nearby, magic_world, set_today, gripping, funny, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_abduction, note_death, note_frightening, note_neglect, note_violence, witches, fae, orphanage, chosen_one, into_the_past]
+  tags: [protector, new_school_moving, journey, magic_nearby, magic_world, set_today, gripping, funny, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_abduction, note_death, note_frightening, note_neglect, note_violence, orphanage, witches, fae, chosen_one, into_the_past]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, kolfer-zaklinanie-zhelaniy, funke-chernilnoe-serdtse, mur-klyuchi-ot-vremeni, randell-neveroyatnye-sozdaniya, shcherba-chasodei-chasovoy-klyuch, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3206,6 +3395,30 @@
     voyage: >-
       Шхуна идёт за кладом на край океана, а команду для неё, как выясняется, набирал главный пират.
 
+- id: stivoter-drozh
+  title: "Дрожь"
+  author: Мэгги Стивотер
+  year: 2009
+  original_language: en
+  series: "Волки из Мерси-Фоллз"
+  genre: fantasy
+  age: [15, 17]
+  best_age: 16
+  length: medium
+  main_themes: [magic_love]
+  tags: [dreamer, protector, among_friends, animals_nature, magic_nearby, set_today, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_neglect, note_sexual_content, note_illness, note_animal_death, note_suicide_mention, parental_neglect, werewolves, small_town, wild_animals, wolves, inhuman_love, boy_in_love]
+  first_choice_for: [magic_love, werewolves, inhuman_love]
+  similar: [mayer-sumerki, cho-zlaya-lisitsa, smit-dnevniki-vampira-probuzhdenie, grey-vechnaya-noch, rodzherson-magiya-vorona, oliver-delirium, marion-teplo-nashikh-tel, sinkay-ditya-pogody]
+  confirmed_by: https://beta.livelib.ru/review/1203450-drozh-meggi-stivoter
+  annotation: >-
+    В детстве Грейс утащили с качелей волки, и один из них, желтоглазый, её спас. С тех пор каждую зиму она высматривает его на опушке за домом. Когда после нападения на школьника жители Мерси-Фоллз устраивают облаву, Грейс находит у своей двери раненого юношу с теми же глазами. Сэм бывает человеком только в тепле, и этот год для него, похоже, последний: с морозами он станет волком навсегда. А на дворе уже осень.
+  retellings:
+    loneliness: >-
+      Родители Грейс так заняты собой, что не замечают в доме лишнего жильца, а ей давно хочется, чтобы заметили хотя бы её.
+  hooks:
+    magic_love: >-
+      Каждая глава начинается с температуры воздуха: чем она ниже, тем меньше времени у Грейс и её волка.
+
 - id: stoker-drakula
   title: "Дракула"
   author: Брэм Стокер
@@ -3264,7 +3477,7 @@
   best_age: 17
   length: long
   main_themes: [art_music, vocation]
-  tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, drawing, failure, unrequited_love]
+  tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, failure, unrequited_love, drawing]
   first_choice_for: [art_music, drawing]
   similar: [gomperts-neponyatnoe-iskusstvo, kronin-tsitadel, gogol-portret, steynbek-k-vostoku-ot-edema, gesse-siddkhartkha]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -3308,7 +3521,7 @@
 
 - id: straud-krichashchaya-lestnitsa
   title: "Кричащая лестница"
-  other_titles: ["Локвуд и компания"]
+  other_titles: ["Локвуд и компания", "Lockwood & Co."]
   author: Джонатан Страуд
   year: 2013
   original_language: en
@@ -3333,6 +3546,30 @@
       Взрослые призраков не видят, поэтому в ночную смену выходят дети. Рассказчица мёртвых ещё и слышит — лучше, чем ей хотелось бы.
     unsolved_mystery: >-
       Что скрывают Красная комната и лестница в старом поместье, где уже гибли охотники за призраками?
+
+- id: stritfild-baletnye-tufelki
+  title: "Балетные туфельки"
+  author: Ноэль Стритфилд
+  year: 1972
+  original_language: en
+  genre: realism
+  age: [11, 12]
+  best_age: 11
+  length: medium
+  main_themes: [art_music, siblings]
+  tags: [protector, dreamer, new_school_moving, big_passion, family_home, real_world, last_century, warm, inspiring, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, parent_loss, foster_family, dance, disaster, brothers]
+  first_choice_for: [dance]
+  similar: [bernett-malenkaya-printsessa, porter-pollianna, berdsell-penderviki, ivanova-koroleva-gimnastiki, rayan-eho, bredli-voyna-kotoraya-spasla, funke-korol-vorov]
+  confirmed_by: https://beta.livelib.ru/review/5352373-baletnye-tufelki-noel-stritfild
+  annotation: >-
+    Землетрясение в Турции отнимает у Франческо, Гасси и маленькой Анны всю семью, и детей отправляют в Англию, к дяде, который терпеть не может беспорядка и танцев. А дедушка успел понять, что Анна рождена для балета и ей нельзя прерывать занятия. Братья решают сами добыть сестре туфельки, учителя и деньги на уроки. Они продают свои вещи, берутся за любой заработок, и Гасси ради этого связывается с уличной шайкой.
+  retellings:
+    art_music: >-
+      Дядя запретил танцы, денег нет, страна чужая, а Анна всё равно каждый день делает упражнения, которым научил дедушка.
+    siblings: >-
+      Два брата считают каждый пенс, чтобы сестра могла танцевать: её уроки — то, что у них осталось от дома.
+    orphan_adoption: >-
+      В дядином доме чисто и неприветливо, и трое сирот держатся тем, что всё решают вместе.
 
 - id: strugatskie-malysh
   title: "Малыш"
@@ -3515,7 +3752,7 @@
   best_age: 17
   length: long
   main_themes: [games, loved_one_ill]
-  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, father, sibling_loss, minecraft]
+  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, sibling_loss, father, minecraft]
   first_choice_for: [autism, minecraft]
   similar: [hornbi-moy-malchik, heddon-ubiystvo-sobaki, simsion-proekt-rozi, moyes-odin-plyus-odin, myuray-umnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3591,7 +3828,7 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, first_love]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, east_asia, friend_loss, shyness, friend_illness, love_and_illness, japan]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, friend_loss, friend_illness, east_asia, shyness, love_and_illness, japan]
   first_choice_for: [friend_loss, friend_illness, love_and_illness]
   similar: [grin-vinovaty-zvezdy, sinkay-tvoyo-imya, son-mindal, kavamura-esli-vse-koshki-v-mire-ischeznut, kuk-polnochnoe-solntse, sparks-speshi-lyubit]
   confirmed_by: https://dzen.ru/a/ZVY5hGj3lh4vbStz
@@ -3643,7 +3880,7 @@
   best_age: 13
   length: medium
   main_themes: [poverty, early_responsibility]
-  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, music, combat_sports, drinking_parent, mother, shyness, absent_father, embarrassing_parents, stage_fright, false_persona, singing]
+  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, drinking_parent, absent_father, music, combat_sports, mother, shyness, embarrassing_parents, stage_fright, false_persona, singing]
   first_choice_for: [unsafe_home, early_responsibility, fear_courage, poverty, drinking_parent, stage_fright, combat_sports, music, singing]
   similar: [eriksen-ostorozhno-pitbul-terye, shmidt-poka-normalno, stark-pust-tantsuyut-belye-medvedi, khyofler-tanets-glubokovodnoy-meduzy, uilson-razrisovannaya-mama, khanipaev-tipa-ya, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://bibliogid.ru/cat/vypuski/2017/1/zarubezhnaya-khudozhestvennaya/12316-ballada-o-slomanom-nose
@@ -3675,7 +3912,7 @@
   best_age: 12
   length: long
   main_themes: [poverty, orphan_adoption]
-  tags: [adventurer, joker, on_their_own, journey, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_hunger, note_neglect, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_death, note_loved_one_death, runaway, road_trip, russian_history, homelessness]
+  tags: [adventurer, joker, on_their_own, journey, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_hunger, note_neglect, note_corporal_punishment, note_domestic_abuse, note_alcohol, note_death, note_loved_one_death, homelessness, runaway, road_trip, russian_history]
   similar: [malo-bez-semi, stanyukovich-istoriya-odnoy-zhizni, belykh-respublika-shkid, lindgren-rasmus-brodyaga, tven-priklyucheniya-geklberri-finna, kataev-beleet-parus-odinokiy]
   public_domain: true
   confirmed_by: https://github.com/maslinych/childlit-rus

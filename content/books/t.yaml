@@ -84,7 +84,7 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance, anxiety]
-  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, shyness, drawing, books_writing, exhaustion, false_persona, making_comics]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, exhaustion, shyness, drawing, books_writing, false_persona, making_comics]
   first_choice_for: [anxiety, self_acceptance, shyness, graphic_novel]
   similar: [keyn-introverty, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, chiarrochi-podruzhis-s-soboy, primachenko-k-sebe-nezhno, yagisava-dni-v-knizhnom-morisaki]
   annotation: >-
@@ -135,7 +135,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, satire, visible_difference, books_writing, parents_quarrel, absent_mother, parent_affair, young_writer, school_comedy]
+  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, visible_difference, parents_quarrel, absent_mother, parent_affair, satire, books_writing, young_writer, school_comedy]
   first_choice_for: [parent_affair, comic_trouble, diary_form]
   similar: [kebot-dnevniki-printsessy, kalberak-venetsiya-ne-v-italii, shmidt-bitvy-po-sredam, kyoyper-otel-bolshaya-l, hageryup-markus-i-diana, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -165,7 +165,7 @@
   best_age: 11
   length: long
   main_themes: [other_world, rivalry]
-  tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, cats, winter_holidays, feeling_worthless, curses, trials_tournament, mystery_hotel]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, feeling_worthless, cats, winter_holidays, curses, trials_tournament, mystery_hotel]
   first_choice_for: [other_world, curses, trials_tournament, rivalry]
   similar: [alston-amari-i-bratstvo-nochi, rouling-filosofskiy-kamen, messendzher-lunnyy-zhavoronok, shcherba-chasodei-chasovoy-klyuch, stedman-skandar, guterson-tayna-otelya-zimniy-dom, dzhons-hodyachiy-zamok]
   confirmed_by: https://beta.livelib.ru/review/936198-nevermur-ispytaniya-morrigan-krou-dzhessika-taunsend
@@ -215,7 +215,7 @@
   best_age: 17
   length: long
   main_themes: [intrigue, temptation]
-  tags: [rebel, past_era, among_friends, real_world, long_ago, funny, thoughtful, ends_bittersweet, demanding, woman_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_war, note_neglect, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, satire, antihero, balls_manors, rich_and_poor, unrequited_love]
+  tags: [rebel, past_era, among_friends, real_world, long_ago, funny, thoughtful, ends_bittersweet, demanding, woman_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_war, note_neglect, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, unrequited_love, satire, antihero, balls_manors, rich_and_poor]
   similar: [mitchell-unesennye-vetrom, dikkens-bolshie-nadezhdy, ostin-emma, tolstoy-voyna-i-mir, gaskell-sever-i-yug]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -263,7 +263,7 @@
   best_age: 13
   length: short
   main_themes: [growing_up, first_love]
-  tags: [dreamer, protector, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_animal_cruelty, note_animal_death, note_violence, note_bullying, note_suicide_mention, soviet_life, unrequited_love, street_gangs]
+  tags: [dreamer, protector, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_animal_cruelty, note_animal_death, note_violence, note_bullying, note_suicide_mention, unrequited_love, soviet_life, street_gangs]
   similar: [fraerman-dikaya-sobaka-dingo, pogodin-dubravka, frolov-chto-k-chemu, krapivin-kolybelnaya-dlya-brata, bredberi-vino-iz-oduvanchikov]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -288,7 +288,7 @@
   best_age: 13
   length: medium
   main_themes: [war, thriller]
-  tags: [protector, adventurer, hard_times, investigation, past_era, real_world, last_century, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_hunger, second_world_war, spies, parent_loss, partisans]
+  tags: [protector, adventurer, hard_times, investigation, past_era, real_world, last_century, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_hunger, parent_loss, second_world_war, spies, partisans]
   first_choice_for: [war, second_world_war, partisans]
   similar: [orlev-ostrov-na-ptichey-ulitse, biye-voyna-katrin, verkin-oblachnyy-polk, boyn-malchik-na-vershine-gory, sharenou-bokserskiy-klub, matveev-zelenye-tsepochki]
   confirmed_by: https://mel.fm/blog/kompasgid-pr/27396-zima-vo-vremya-voyny-istoriya-kotoraya-absolyutno-pravdiva-v-detalyakh
@@ -313,7 +313,7 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [rebel, joker, investigation, summer_holidays, real_world, set_today, funny, warm, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_domestic_abuse, note_alcohol, note_abduction, young_detectives, small_town, foster_family, cooking, birth_family_search]
+  tags: [rebel, joker, investigation, summer_holidays, real_world, set_today, funny, warm, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_domestic_abuse, note_alcohol, note_abduction, foster_family, young_detectives, small_town, cooking, birth_family_search]
   first_choice_for: [birth_family_search]
   similar: [sashar-yamy, dikamillo-uinn-diksi, shtaynkhyofel-riko-oskar, stivens-sovsem-ne-zhenskoe-ubiystvo, lindgren-kalle-blumkvist, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16490-shejla-ternejdzh-trizhdy-vezuchaya
@@ -473,7 +473,7 @@
 
 - id: tolkin-bratstvo-koltsa
   title: "Братство Кольца"
-  other_titles: ["Властелин Колец", "Хранители", "Содружество Кольца"]
+  other_titles: ["Властелин Колец", "Хранители", "Содружество Кольца", "The Lord of the Rings"]
   author: Джон Р. Р. Толкин
   year: 1954
   original_language: en
@@ -503,7 +503,7 @@
 
 - id: tolkin-khobbit
   title: "Хоббит, или Туда и обратно"
-  other_titles: ["Хоббит"]
+  other_titles: ["Хоббит", "The Hobbit"]
   author: Джон Р. Р. Толкин
   year: 1937
   original_language: en
@@ -664,7 +664,7 @@
   best_age: 13
   length: short
   main_themes: [growing_up]
-  tags: [quiet_observer, dreamer, family_home, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, dated, classic, school_curriculum, note_loved_one_death, note_illness, note_bullying, mother, parent_loss, balls_manors]
+  tags: [quiet_observer, dreamer, family_home, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, dated, classic, school_curriculum, note_loved_one_death, note_illness, note_bullying, parent_loss, mother, balls_manors]
   similar: [tolstoy-ln-otrochestvo, tolstoy-an-detstvo-nikity, garin-mikhaylovskiy-detstvo-temy, aksakov-detskie-gody-bagrova-vnuka, brushteyn-doroga-ukhodit-v-dal]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -837,7 +837,7 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, fear_courage]
-  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, mother, ciphers, runaway, abusive_parent]
+  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, abusive_parent, mother, ciphers, runaway]
   first_choice_for: [unsafe_home, step_parent, abusive_parent]
   similar: [tompson-malchik-zolotaya-rybka, uilson-pechenka, bredli-voyna-kotoraya-spasla, tor-mayak-i-zvyozdy, epplgeyt-krenshou, skhap-lampyoshka]
   annotation: >-
@@ -858,7 +858,7 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, whodunit]
-  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, young_detectives, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, missing_person]
+  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, young_detectives, missing_person]
   first_choice_for: [anxiety, panic, social_withdrawal, germ_phobia, missing_person]
   similar: [sted-shpion-i-lzhets, shtaynkhyofel-riko-oskar, palasio-chudo, voltts-alyaska, heddon-ubiystvo-sobaki, maknikoll-slovno-iskra]
   confirmed_by: https://artdelivre.ru/product/malchik-zolotaya-rybka/
@@ -889,7 +889,7 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance]
-  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, dogs, anger, public_shame, parents_quarrel, friend_reconciliation, elderly_friend, feeling_worthless, parallel_worlds, wishes]
+  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, public_shame, parents_quarrel, feeling_worthless, dogs, anger, friend_reconciliation, elderly_friend, parallel_worlds, wishes]
   first_choice_for: [guilt_conscience, self_acceptance, anger, parents_quarrel, feeling_worthless]
   similar: [tompson-malchik-zolotaya-rybka, uelford-puteshestvie-vo-vremeni-s-homyakom, heyg-byt-kotom, lederman-teoriya-neveroyatnostey, korman-restart, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://godliteratury.ru/articles/2020/11/08/chudesa-v-reshete
@@ -915,7 +915,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, guilt_conscience]
-  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, drawing, lies, fame, rich_and_poor, ciphers, family_money_loss]
+  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, family_money_loss, drawing, lies, fame, rich_and_poor, ciphers]
   first_choice_for: [guilt_conscience, poverty, lies, family_money_loss, drawing]
   similar: [tompson-styortyy, epplgeyt-krenshou, uollyams-malchik-milliarder, konigsburg-iz-arhiva-missis-frankvayler, kottrell-boys-prosto-kosmos, svingen-ballada-o-slomannom-nose]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2023/05/14/chto-nuzhno-dlya-schastya-kogda-tebe-dvenadcat-chitaem-glavu-iz-knigi-talant-koula/
@@ -942,7 +942,7 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, divorce]
-  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, father, sea, abusive_parent]
+  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, abusive_parent, father, sea]
   first_choice_for: [step_parent]
   similar: [tor-ostrov-v-more, skhap-lampyoshka, hargreyv-dzhuliya-i-akula, bredli-voyna-kotoraya-spasla, kyoyer-kniga-vsekh-veshchey, tompson-banka-so-svetlyachkami]
   confirmed_by: library-lists
@@ -965,7 +965,7 @@
   best_age: 12
   length: medium
   main_themes: [emigration]
-  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, refugees, holocaust, second_world_war, foster_family, sea, sisters, language_barrier, homesickness, ethnic_hostility]
+  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, foster_family, ethnic_hostility, refugees, holocaust, second_world_war, sea, sisters, language_barrier, homesickness]
   first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, homesickness]
   similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, biye-voyna-katrin, gromova-sakharnyy-rebenok, frank-dnevnik-anny-frank, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -993,7 +993,7 @@
   best_age: 12
   length: medium
   main_themes: [peer_pressure, betrayal]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, friends_drifting, girls_friendship, public_shame, bullying_witness, former_bully, school_popularity, toxic_friendship]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, public_shame, bullying_witness, toxic_friendship, friends_drifting, girls_friendship, former_bully, school_popularity]
   first_choice_for: [betrayal, peer_pressure, guilt_conscience, friends_drifting, bullying_witness, toxic_friendship]
   similar: [zheleznikov-chuchelo, krasilshchik-tri-chetverti, mikheeva-ne-predavay-menya, britt-dzheyn-lisa-i-ya, bendzhamin-doklad-o-meduzah, spinelli-stargerl, tor-ostrov-v-more]
   confirmed_by: https://lifedon.info/culture/culture_miscellaneous/4511-vzroslye-igry.html
@@ -1043,7 +1043,7 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [protector, thinker, hard_times, among_friends, real_world, last_century, warm, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, note_suicide, note_persecution, note_loved_one_death, note_death, note_alcohol, note_sexual_content, soviet_life, russian_history, foster_family, cooking, stalin_terror]
+  tags: [protector, thinker, hard_times, among_friends, real_world, last_century, warm, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, note_suicide, note_persecution, note_loved_one_death, note_death, note_alcohol, note_sexual_content, foster_family, soviet_life, russian_history, cooking, stalin_terror]
   similar: [dorr-ves-nevidimyy-nam-svet, vodolazkin-aviator, safon-ten-vetra, chudakov-lozhitsya-mgla, kalvino-baron-na-dereve]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1208,7 +1208,7 @@
   best_age: 14
   length: long
   main_themes: [bullying, loneliness]
-  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, east_asia, team_of_friends, shyness, retold_tale, school_refusal, first_friend, social_withdrawal, wishes, japan]
+  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, school_refusal, social_withdrawal, east_asia, team_of_friends, shyness, retold_tale, first_friend, wishes, japan]
   first_choice_for: [bullying, loneliness, low_mood, school_refusal, social_withdrawal, east_asia, japan]
   similar: [son-mindal, natsukava-kot-kotoryy-lyubil-knigi, sinkay-tvoyo-imya, khigasino-magazin-chudes-namiya, sumino-khochu-sest-tvoyu-podzheludochnuyu, ness-golos-monstra, robinson-marni]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
@@ -1230,6 +1230,31 @@
       Где спрятан ключ, кто скрывается под волчьей маской и почему позвали именно этих семерых? Все подсказки лежат на виду.
     other_world: >-
       Зеркало в комнате начинает светиться, а за ним замок, где надо найти ключ и нельзя оставаться после пяти.
+
+- id: tsveyg-shakhmatnaya-novella
+  title: "Шахматная новелла"
+  author: Стефан Цвейг
+  year: 1942
+  original_language: de
+  genre: realism
+  age: [13, 17]
+  best_age: 16
+  length: short
+  main_themes: [rivalry, injustice_repression]
+  tags: [thinker, big_passion, hard_times, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_persecution, note_abduction, note_mental_illness, note_death, chess, mind, prison_escape]
+  first_choice_for: [chess]
+  similar: [nabokov-zashchita-luzhina, frankl-skazat-zhizni-da, kafka-prevrashchenie, kheminguey-starik-i-more, toulz-dzhentlmen-v-moskve, kiz-tsvety-dlya-eldzhernona]
+  confirmed_by: https://beta.livelib.ru/review/1804450-shahmatnaya-novella-stefan-tsvejg-stefan-zweig-hg-von-redaktion-mller
+  annotation: >-
+    На пароходе из Нью-Йорка в Буэнос-Айрес чемпион мира Мирко Чентович за деньги громит любителей, пока в партию не вмешивается бледный незнакомец. Доктор Б. видит игру на много ходов вперёд, хотя уверяет, что больше двадцати лет не садился за доску. Рассказчику он открывает, откуда взялось это умение: были арест, гестапо, месяцы в запертой комнате и одна украденная книга. Теперь пассажиры уговаривают его сыграть с чемпионом один на один.
+  retellings:
+    injustice_repression: >-
+      Узника гестапо пытают пустотой: ни часов, ни бумаги, ни собеседника. Он держится за шестьдесят четыре воображаемые клетки.
+  hooks:
+    rivalry: >-
+      Чемпион мира против человека, который со школы не трогал фигур. И нервничать есть причины у обоих.
+    loneliness: >-
+      Можно ли играть в шахматы против самого себя, если больше не с кем, и что после этого станет с головой?
 
 - id: turgenev-asya
   title: "Ася"
@@ -1265,7 +1290,7 @@
   best_age: 11
   length: short
   main_themes: [injustice_repression, animal_friend]
-  tags: [outsider, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, some_romance, dated, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_persecution, dogs, blind_deaf, russian_history, slavery]
+  tags: [outsider, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, some_romance, dated, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_persecution, blind_deaf, dogs, russian_history, slavery]
   similar: [chekhov-kashtanka, troepolskiy-belyy-bim, mamin-sibiryak-zimove-na-studenoy, korolenko-v-durnom-obshchestve, sergienko-do-svidaniya-ovrag]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1311,7 +1336,7 @@
   best_age: 16
   length: medium
   main_themes: [parents_conflict]
-  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, note_death, note_loved_one_death, note_illness, father, medicine, unrequited_love, balls_manors, philosophy]
+  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, note_death, note_loved_one_death, note_illness, unrequited_love, father, medicine, balls_manors, philosophy]
   similar: [lermontov-geroy-nashego-vremeni, goncharov-obyknovennaya-istoriya, turgenev-pervaya-lyubov, dostoevskiy-prestuplenie-i-nakazanie, chekhov-vishnevyy-sad, pushkin-evgeniy-onegin]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1381,7 +1406,7 @@
   best_age: 13
   length: medium
   main_themes: [voyage, guilt_conscience]
-  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, runaway, drinking_parent, satire, heist, slavery]
+  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, drinking_parent, runaway, satire, heist, slavery]
   first_choice_for: [runaway, slavery]
   similar: [tven-priklyucheniya-toma-soyera, li-ubit-peresmeshnika, stivenson-ostrov-sokrovishch, genri-vozhd-krasnokozhikh, sashar-yamy, belykh-respublika-shkid]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

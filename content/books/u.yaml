@@ -108,7 +108,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, orphan_adoption]
-  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, books_writing, orphanage, boarding_school, romantic_comedy, pen_pal_romance, young_writer]
+  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, orphanage, books_writing, boarding_school, romantic_comedy, pen_pal_romance, young_writer]
   first_choice_for: [diary_form, pen_pal_romance, young_writer]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, olkott-malenkie-zhenshchiny, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, bronte-dzheyn-eyr, gyuntekin-korolyok-ptichka-pevchaya]
   confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/1658608-dlinnonogij-djadjushka
@@ -158,7 +158,7 @@
   best_age: 12
   length: long
   main_themes: [time_travel]
-  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, father, parent_loss, grandparents, step_parent, inventions, into_the_past]
+  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, parent_loss, step_parent, father, grandparents, inventions, into_the_past]
   first_choice_for: [parent_loss, time_travel, into_the_past]
   similar: [uelford-tysyacheletniy-malchik, lederman-kalendar-mayya, zhvalevskiy-vremya-vsegda-khoroshee, sted-kogda-my-vstretimsya, tompson-styortyy, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -170,6 +170,30 @@
   hooks:
     time_travel: >-
       Ноутбук, садовый таз, хомяк — и Ал в 1984 году знакомится с папой-школьником. Главное — ничего не испортить. Он, конечно, испортит.
+
+- id: uelford-sobaka-kotoraya-spasla-mir
+  title: "Собака, которая спасла мир"
+  author: Росс Уэлфорд
+  year: 2019
+  original_language: en
+  genre: science_fiction
+  age: [11, 13]
+  best_age: 11
+  length: medium
+  main_themes: [animal_friend, time_travel]
+  tags: [protector, animals_nature, among_friends, future_science, set_in_future, gripping, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_animal_death, note_loved_one_death, note_death, step_parent, parent_loss, dogs, disaster, inventions, inside_game, stray_animals, boy_girl_friendship, elderly_friend]
+  first_choice_for: [dogs, disaster]
+  similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, kottrell-boys-prosto-kosmos, bulychev-sto-let-tomu-vpered, sted-kogda-my-vstretimsya, lederman-kalendar-mayya, voltts-alyaska, dikamillo-uinn-diksi]
+  annotation: >-
+    Одиннадцатилетняя Джорджи обожает собак, особенно приютского пса Мистера Мэша, который ест всё подряд и ужасно пахнет. Вместе с другом Рамзи она знакомится с чудаковатой изобретательницей. Та построила виртуальную реальность, где можно побывать в будущем. Когда по стране расходится смертельная собачья болезнь, опасная и для людей, всем псам грозит усыпление. Лекарства пока не существует, но ведь когда-нибудь его изобретут.
+  retellings:
+    guilt_conscience: >-
+      Джорджи нарушила в приюте одно правило и мучается, что беда случилась из-за неё. Легче становится, когда она берётся помогать.
+  hooks:
+    animal_friend: >-
+      Мистер Мэш невоспитан, прожорлив и портит воздух. Джорджи готова ради него на всё.
+    time_travel: >-
+      Лекарство нужно сегодня, а появится оно через год. Значит, придётся за ним сходить.
 
 - id: uelford-tysyacheletniy-malchik
   title: "Тысячелетний мальчик"
@@ -251,6 +275,28 @@
     animal_heroes: >-
       Четыре дома, четыре миски и ни минуты покоя: у приходящего кота очень плотный график.
 
+- id: uells-mashina-vremeni
+  title: "Машина времени"
+  author: Герберт Уэллс
+  year: 1895
+  original_language: en
+  genre: science_fiction
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [time_travel]
+  tags: [thinker, adventurer, journey, future_science, set_in_future, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_violence, note_frightening, note_alcohol, note_loved_one_death, inventions, rich_and_poor, monsters]
+  first_choice_for: [time_travel]
+  similar: [uells-voyna-mirov, bredberi-i-gryanul-grom, bul-planeta-obezyan, doyl-zateryannyy-mir, azimov-konets-vechnosti, khaynlayn-dver-v-leto, belyaev-golova-professora-douelya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Лондонский изобретатель опаздывает на собственный обед, является к гостям оборванным и заявляет, что побывал в 802 701 году. Земля там похожа на сад, в котором живут хрупкие беззаботные элои: они едят фрукты, играют и почему-то панически боятся темноты. Пока Путешественник осматривался, его машину кто-то утащил. Чтобы вернуть её, пришлось выяснить, куда ведут глубокие колодцы, из которых доносится гул механизмов.
+  hooks:
+    time_travel: >-
+      Улететь на восемьсот тысяч лет вперёд с одним коробком спичек и обнаружить, что машину украли.
+    unsolved_mystery: >-
+      Никто в будущем не работает, но все сыты и одеты. Кто об этом заботится и зачем?
+
 - id: uells-otkaz-vseh-sistem
   title: "Отказ всех систем"
   other_titles: ["Дневники Киллербота"]
@@ -309,7 +355,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, self_acceptance]
-  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, romantic_comedy, parent_loss, running_swimming, fashion, false_persona, tomboy, summer_romance, friends_to_lovers]
+  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, parent_loss, romantic_comedy, running_swimming, fashion, false_persona, tomboy, summer_romance, friends_to_lovers]
   first_choice_for: [false_persona, tomboy, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, han-etim-letom, dessen-luna-v-karmane, fitspatrik-moya-zhizn-po-sosedstvu, elston-10-svidaniy-vslepuyu, metson-kogda-ty-ushla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -360,7 +406,7 @@
   best_age: 15
   length: medium
   main_themes: [anxiety, first_love]
-  tags: [quiet_observer, among_friends, real_world, set_today, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_illness, note_neglect, note_drugs, panic, love_triangle, foster_family, suppressed_feelings]
+  tags: [quiet_observer, among_friends, real_world, set_today, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_illness, note_neglect, note_drugs, panic, foster_family, suppressed_feelings, love_triangle]
   first_choice_for: [anxiety, panic]
   similar: [kinsella-v-poiskah-odri, baksbaum-tri-pravdy-o-sebe, zappia-eliza-i-ee-monstry, han-vsem-parnyam, metson-kogda-ty-ushla, dessen-chto-takoe-navsegda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -383,7 +429,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, romantic_comedy, lies, friends_drifting, breakup, school_popularity, phone_overuse, false_persona, fake_dating]
+  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, breakup, romantic_comedy, lies, friends_drifting, school_popularity, phone_overuse, false_persona, fake_dating]
   first_choice_for: [lies, romantic_comedy, fake_dating]
   similar: [han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -457,7 +503,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love, peer_pressure]
-  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, girls_friendship, lies, step_parent, weight, drawing, feeling_ugly]
+  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, step_parent, weight, feeling_ugly, girls_friendship, lies, drawing]
   first_choice_for: [peer_pressure, girls_friendship]
   similar: [kebot-dnevniki-printsessy, smeyl-devushka-gik, sagg-devushka-online, breshers-volshebnye-shtany, muserovich-tselestina, kostevich-mne-14-uzhe-dva-goda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -508,7 +554,7 @@
   best_age: 11
   length: medium
   main_themes: [early_responsibility, unsafe_home]
-  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, mother, absent_mother, parental_neglect, large_family]
+  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, absent_mother, parental_neglect, mother, large_family]
   first_choice_for: [early_responsibility, absent_mother, parental_neglect]
   similar: [tompson-banka-so-svetlyachkami, sabitova-gde-net-zimy, eriksen-ostorozhno-pitbul-terye, bredli-voyna-kotoraya-spasla, paterson-gilli-hopkins, uilson-razrisovannaya-mama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -534,7 +580,7 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, early_responsibility]
-  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, mother, father, cancer, runaway, drinking_parent, parent_illness, abusive_parent]
+  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, cancer, drinking_parent, parent_illness, abusive_parent, mother, father, runaway]
   first_choice_for: [unsafe_home, early_responsibility, parent_illness, abusive_parent]
   similar: [uilson-razrisovannaya-mama, tompson-banka-so-svetlyachkami, tor-mayak-i-zvyozdy, sabitova-gde-net-zimy, svingen-ballada-o-slomannom-nose, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://beta.livelib.ru/review/714485-lola-roza-zhaklin-uilson
@@ -560,7 +606,7 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, bullying]
-  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, father, mother, cooking, runaway, shyness, abusive_parent, feeling_ugly]
+  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, abusive_parent, feeling_ugly, father, mother, cooking, runaway, shyness]
   first_choice_for: [bullying, unsafe_home, abusive_parent, feeling_ugly, cooking]
   similar: [uilson-lola-roza, tompson-banka-so-svetlyachkami, dal-matilda, britt-dzheyn-lisa-i-ya, bredli-voyna-kotoraya-spasla, hant-mir-glazami-elli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -586,7 +632,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, mother, drinking_parent, learning_difficulty, foster_family, embarrassing_parents, parent_mental_illness, sisters]
+  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, drinking_parent, learning_difficulty, foster_family, parent_mental_illness, mother, embarrassing_parents, sisters]
   first_choice_for: [mother, parent_mental_illness]
   similar: [hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye, paterson-gilli-hopkins, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, uilson-lola-roza]
   confirmed_by: http://bibliogid.ru/podrobno/1861-uilson-zh-razrisovannaya-mama
@@ -612,7 +658,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce, poverty]
-  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, father, girls_friendship, friends_drifting, step_parent, cats, absent_mother, between_parents, family_money_loss, toxic_friendship, cooking]
+  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, step_parent, absent_mother, between_parents, family_money_loss, toxic_friendship, father, girls_friendship, friends_drifting, cats, cooking]
   first_choice_for: [divorce, betrayal, poverty, father, between_parents, family_money_loss, toxic_friendship]
   similar: [epplgeyt-krenshou, gryontvedt-privet-eto-ya, dikamillo-raymi, kestner-prodelki-bliznetsov, fayn-pucheglazyy, uilson-pechenka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -640,7 +686,7 @@
   best_age: 11
   length: short
   main_themes: [orphan_adoption]
-  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, anger, books_writing, mother, absent_mother]
+  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, absent_mother, anger, books_writing, mother]
   first_choice_for: [orphan_adoption, orphanage]
   similar: [paterson-gilli-hopkins, uilson-devochka-nahodka, sashar-ya-ne-veryu-v-monstrov, mikheeva-legkie-gory, gleytsman-boltushka, sabitova-tri-tvoikh-imeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -662,7 +708,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, father, step_parent, dogs, absent_father]
+  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, step_parent, absent_father, father, dogs]
   first_choice_for: [divorce, father, absent_father]
   similar: [tompson-talant-koula, uelford-puteshestvie-vo-vremeni-s-homyakom, voltts-moya-udivitelnaya-nedelya-s-tess, shmidt-karter-dzhons, krasilshchik-davay-poedem-v-unalashku]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -682,7 +728,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [thinker, protector, hard_times, journey, future_science, last_century, gripping, dark, thoughtful, scary, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_illness, note_violence, note_abduction, note_child_death, note_alcohol, note_frightening, note_hunger, note_sexual_violence, disaster, monsters, blind_deaf, biology]
+  tags: [thinker, protector, hard_times, journey, future_science, last_century, gripping, dark, thoughtful, scary, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_illness, note_violence, note_abduction, note_child_death, note_alcohol, note_frightening, note_hunger, note_sexual_violence, blind_deaf, disaster, monsters, biology]
   first_choice_for: [apocalypse]
   similar: [uells-voyna-mirov, shusterman-zhazhda, haui-ukrytie, vagner-vongozero, bulychev-poselok, dyakov-k-svetu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -759,7 +805,7 @@
   best_age: 14
   length: short
   main_themes: [anxiety]
-  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, shyness, mind, panic, first_friend, social_withdrawal, stage_fright]
+  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, panic, social_withdrawal, shyness, mind, first_friend, stage_fright]
   first_choice_for: [shyness, stage_fright]
   similar: [chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, veydzhenen-populyarnost, kovi-7-navykov-tineydzherov, kinsella-v-poiskah-odri, keyn-introverty]
   annotation: >-
@@ -782,7 +828,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, new_kid]
-  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, romantic_comedy, enemies_to_lovers, public_shame, father, online_harassment, school_romance]
+  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, public_shame, online_harassment, romantic_comedy, enemies_to_lovers, father, school_romance]
   first_choice_for: [new_kid]
   similar: [uest-stan-moim-parnem, elston-10-svidaniy-vslepuyu, han-vsem-parnyam, kebot-kumir-i-poklonnitsy, smeyl-devushka-gik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -805,7 +851,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse, growing_up]
-  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, disaster, friends_drifting, ecology, father, parent_affair]
+  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, parent_affair, disaster, friends_drifting, ecology, father]
   first_choice_for: [disaster]
   similar: [pauzevang-oblako, shusterman-zhazhda, viven-poslednie-paren-i-devushka-na-zemle, isiguro-klara-i-solntse, lunde-istoriya-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -859,7 +905,7 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, poverty]
-  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, father, mother, rich_and_poor, addiction, embarrassing_parents, parental_neglect, homelessness]
+  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, addiction, parental_neglect, homelessness, father, mother, rich_and_poor, embarrassing_parents]
   first_choice_for: [unsafe_home, poverty, drinking_parent, embarrassing_parents, parental_neglect]
   similar: [vestover-uchenitsa, smit-derevo-rastyot-v-brukline, kvok-devushka-v-perevode, sanaev-pokhoronite-menya-za-plintusom, kidd-taynaya-zhizn-pchel, zarr-dzhem-i-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -885,7 +931,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparents, heist, grandparent_loss, parent_expectations, cancer]
+  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparent_loss, parent_expectations, cancer, grandparents, heist]
   first_choice_for: [grandparents, heist, family_warmth]
   similar: [dal-matilda, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, parr-vafelnoe-serdtse, lindo-manolito-ochkarik, uollyams-malchik-milliarder]
   confirmed_by: https://beta.livelib.ru/review/2138302-babulyabandyuga-devid-edvard-uelyams
@@ -910,7 +956,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship, comic_trouble]
-  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, rich_and_poor, father, weight, toxic_friendship, first_friend]
+  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, weight, toxic_friendship, rich_and_poor, father, first_friend]
   first_choice_for: [rich_and_poor]
   similar: [dal-charli-i-shokoladnaya-fabrika, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, uollyams-babulya-bandyuga, pastis-dnevnik-epik-feyl, kryus-tim-taler]
   confirmed_by: https://issuu.com./clever-media-group/docs/mlrd_krat

@@ -106,7 +106,7 @@
   best_age: 13
   length: short
   main_themes: [loved_one_ill]
-  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, medicine, in_shadow, sibling_illness, hospital_stay]
+  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, in_shadow, sibling_illness, hospital_stay, medicine]
   first_choice_for: [loved_one_ill, cancer, sibling_illness]
   similar: [kuznetsova-vydumannyy-zhuchok, shmitt-oskar-i-rozovaya-dama, bogatyreva-ya-sestra-totoro, nazarkin-izumrudnaya-rybka, sabitova-gde-net-zimy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -174,7 +174,7 @@
   best_age: 15
   length: medium
   main_themes: [injustice_repression, growing_up]
-  tags: [rebel, protector, school_life, hard_times, among_friends, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_persecution, note_suicide, note_child_death, note_loved_one_death, note_death, note_domestic_abuse, note_corporal_punishment, note_war, stalin_terror, soviet_life, friend_loss, girls_friendship, parent_in_prison]
+  tags: [rebel, protector, school_life, hard_times, among_friends, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_persecution, note_suicide, note_child_death, note_loved_one_death, note_death, note_domestic_abuse, note_corporal_punishment, note_war, friend_loss, parent_in_prison, stalin_terror, soviet_life, girls_friendship]
   first_choice_for: [injustice_repression]
   similar: [balter-do-svidaniya-malchiki, vasilev-a-zori-zdes-tikhie, rybakov-deti-arbata, shefner-sestra-pechali, lavrenteva-survilo, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -239,6 +239,29 @@
     whodunit: >-
       Скрипку, известную всему миру, невозможно продать. Кому же она понадобилась и почему улики так удобно лежат на виду?
 
+- id: vaytskin-iskusstvo-uchitsya
+  title: "Искусство учиться"
+  author: Джош Вайцкин
+  year: 2007
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 16
+  length: medium
+  main_themes: [sport, rivalry]
+  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, note_illness, failure, chess, combat_sports, gifted, mind, fame, athlete_memoir, coach]
+  first_choice_for: [rivalry, failure, gifted, combat_sports, chess, mind, athlete_memoir]
+  similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, oakli-dumay-kak-matematik, khedfild-rukovodstvo-astronavta, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege, sharapova-neuderzhimaya, grills-gryaz-pot-i-slezy]
+  annotation: >-
+    Джош Вайцкин в шесть лет сел за доску с уличными шахматистами Нью-Йорка и вскоре стал чемпионом страны среди детей. Потом о нём сняли фильм, и слава едва не отняла у него любовь к игре. Он начал с нуля в тайцзицюань и дошёл до мирового первенства на Тайване. На собственных партиях, схватках и травмах автор разбирает, как приходить в себя после ошибки, сосредоточиваться в шуме и оттачивать простое движение до мастерства.
+  retellings:
+    sport: >-
+      Шахматная партия и схватка на ковре часто решаются в одну и ту же секунду — сразу после первой ошибки, когда надо выдохнуть и не сделать вторую.
+    rivalry: >-
+      Джош нарочно тренируется с теми, кто сильнее, и месяцами проигрывает: так он учится быстрее всего.
+    vocation: >-
+      Можно оставить дело, в котором тебя звали вундеркиндом, и унести с собой всё, чему оно научило.
+
 - id: vegelius-pravda-o-salli-dzhons
   title: "Правда о Салли Джонс"
   author: Якоб Вегелиус
@@ -280,7 +303,7 @@
   best_age: 16
   length: short
   main_themes: [illness_disability]
-  tags: [quiet_observer, dreamer, hard_times, past_era, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, true_story, note_persecution, note_loved_one_death, note_illness, note_war, stalin_terror, mobility, parent_loss, soviet_life, faith, hospital_stay]
+  tags: [quiet_observer, dreamer, hard_times, past_era, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, true_story, note_persecution, note_loved_one_death, note_illness, note_war, mobility, parent_loss, hospital_stay, stalin_terror, soviet_life, faith]
   similar: [galego-beloe-na-chernom, lavrenteva-survilo, kozyreva-devochka-pered-dveryu, gromova-sakharnyy-rebenok, marshall-ya-umeyu-prygat-cherez-luzhi]
   confirmed_by: https://ug.ru/maki-bumazhnye-slezy-nastoyashhie-knigi-lechat-dushu
   annotation: >-
@@ -330,7 +353,7 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [protector, outsider, family_home, uncanny_world, set_today, scary, gripping, dark, moderate, boy_lead, niche, note_frightening, note_violence, note_animal_death, note_death, monsters, dogs, foster_family]
+  tags: [protector, outsider, family_home, uncanny_world, set_today, scary, gripping, dark, moderate, boy_lead, niche, note_frightening, note_violence, note_animal_death, note_death, foster_family, monsters, dogs]
   first_choice_for: [monsters]
   similar: [izmaylov-ubyr, kouton-serebryanye-glaza, safon-vladyka-tumana, bell-ledyanaya-sharlotta, shen-tsirk-urodov, verkin-gerda]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -353,7 +376,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, poverty]
-  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, anger, breakup, village, boy_in_love]
+  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, breakup, anger, village, boy_in_love]
   first_choice_for: [boy_in_love]
   similar: [mikheeva-yanka, sholokhova-nizhe-bezdny-vyshe-oblakov, zusak-podpesok, shmidt-poka-normalno, verkin-osennee-solntse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -404,7 +427,7 @@
   best_age: 15
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, adventurer, hard_times, past_era, among_friends, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, second_world_war, friend_loss, wartime_childhood, partisans]
+  tags: [quiet_observer, adventurer, hard_times, past_era, among_friends, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, friend_loss, second_world_war, wartime_childhood, partisans]
   first_choice_for: [war, second_world_war, wartime_childhood, partisans]
   similar: [bogomolov-ivan, vasilev-a-zori-zdes-tikhie, okudzhava-bud-zdorov-shkolyar, zusak-knizhnyy-vor, remark-na-zapadnom-fronte-bez-peremen, pristavkin-nochevala-tuchka-zolotaya, verkin-drug-aprel]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -549,7 +572,7 @@
   best_age: 14
   length: long
   main_themes: [against_the_system, appearance]
-  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, girls_friendship, runaway, lies, feeling_ugly, castes, human_experiments]
+  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, feeling_ugly, girls_friendship, runaway, lies, castes, human_experiments]
   first_choice_for: [against_the_system]
   similar: [oliver-delirium, rot-divergent, terri-styortaya, ahern-kleymo, meyer-zolushka, louri-dayushchiy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -579,7 +602,7 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, parents_conflict]
-  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, father, faith, girls_rights, parent_expectations, home_schooling, parent_mental_illness, abusive_parent]
+  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, parent_expectations, parent_mental_illness, abusive_parent, father, faith, girls_rights, home_schooling]
   first_choice_for: [unsafe_home, abusive_parent]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, yusufzay-ya-malala, smit-derevo-rastyot-v-brukline, galego-beloe-na-chernom, peskov-taezhnyy-tupik]
   confirmed_by: https://beta.livelib.ru/review/3633259-uchenitsa-predat-chtoby-obresti-sebya-tara-vestover
@@ -605,7 +628,7 @@
   best_age: 13
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, shyness, fashion, class_boycott, school_popularity, first_friend]
+  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, class_boycott, shyness, fashion, school_popularity, first_friend]
   first_choice_for: [loneliness, self_acceptance, shyness, school_popularity, first_friend]
   similar: [smeyl-devushka-gik, kebot-dnevniki-printsessy, bove-korolevishny, tang-byt-introvertom, uoker-s-toboy-interesno]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -623,6 +646,7 @@
 
 - id: veyer-marsianin
   title: "Марсианин"
+  other_titles: ["The Martian"]
   author: Энди Вейер
   year: 2011
   original_language: en
@@ -647,7 +671,7 @@
 
 - id: veyer-proekt-ave-mariya
   title: "Проект «Аве Мария»"
-  other_titles: ["Проект «Конец света»"]
+  other_titles: ["Проект «Конец света»", "Project Hail Mary"]
   author: Энди Вейер
   year: 2021
   original_language: en
@@ -683,7 +707,7 @@
   best_age: 12
   length: medium
   main_themes: [growing_up]
-  tags: [adventurer, quiet_observer, summer_holidays, among_friends, real_world, last_century, warm, thoughtful, moderate, girl_lead, niche, short_stories, note_bullying, note_illness, village, blind_deaf, team_of_friends]
+  tags: [adventurer, quiet_observer, summer_holidays, among_friends, real_world, last_century, warm, thoughtful, moderate, girl_lead, niche, short_stories, note_bullying, note_illness, blind_deaf, village, team_of_friends]
   first_choice_for: [growing_up, village]
   similar: [boteva-ty-idesh-po-kovru, mikheeva-legkie-gory, pogodin-dubravka, yumoto-druzya, verkin-osennee-solntse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -750,7 +774,7 @@
   best_age: 15
   length: medium
   main_themes: [appearance]
-  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, girls_friendship, running_swimming, friends_drifting, school_popularity, feeling_ugly]
+  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, feeling_ugly, girls_friendship, running_swimming, friends_drifting, school_popularity]
   first_choice_for: [appearance, public_shame, eating_disorder, feeling_ugly]
   similar: [oliver-prezhde-chem-ya-upadu, niven-s-chistogo-lista, bove-korolevishny, dessen-luna-v-karmane, anderson-govori]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -883,7 +907,7 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability, animal_friend]
-  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, dogs, public_shame, online_harassment, boy_girl_friendship, friend_illness, trauma_recovery, working_dogs]
+  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, public_shame, online_harassment, friend_illness, trauma_recovery, dogs, boy_girl_friendship, working_dogs]
   first_choice_for: [illness_disability, anxiety, boy_girl_friendship, trauma_recovery, animal_friend, dogs, working_dogs]
   similar: [palasio-chudo, korman-restart, tompson-malchik-zolotaya-rybka, ryuter-serdtse-na-brayle, samarskiy-raduga-dlya-druga, voltts-gips]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/13548-novizna-propisnykh-istin-ili-vospitanie-chuvstv
@@ -913,7 +937,7 @@
   best_age: 12
   length: short
   main_themes: [divorce]
-  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, medicine, anger, mother, parents_quarrel, between_parents, hospital_stay]
+  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, parents_quarrel, between_parents, hospital_stay, medicine, anger, mother]
   first_choice_for: [divorce, anger, between_parents]
   similar: [kyoyper-otel-bolshaya-l, fayn-pucheglazyy, nyostlinger-samo-soboy-i-voobshche, stark-chudaki-i-zanudy, draanen-privet-dzhuli, voltts-alyaska]
   confirmed_by: https://samokatbook.ru/obzory-i-recenzii/gips-anny-voltts-retsenziya-angeliny-babishovoy
@@ -937,7 +961,7 @@
   best_age: 11
   length: short
   main_themes: [family_secret]
-  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, father, sea, absent_father, boy_girl_friendship, death_anxiety]
+  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, absent_father, death_anxiety, father, sea, boy_girl_friendship]
   first_choice_for: [family_secret, absent_father, death_anxiety]
   similar: [parr-tonya-glimmerdal, krasilshchik-davay-poedem-v-unalashku, stark-chudaki-i-zanudy, uilyamson-malchik-houp, yumoto-druzya, voltts-gips]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
@@ -960,7 +984,7 @@
   best_age: 14
   length: medium
   main_themes: [parents_conflict, anxiety]
-  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, runaway, disaster, public_shame, panic, father, online_harassment, embarrassing_parents, germ_phobia]
+  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, public_shame, panic, online_harassment, germ_phobia, runaway, disaster, father, embarrassing_parents]
   first_choice_for: [parents_conflict, online_life, anxiety, runaway, public_shame, panic, online_harassment, embarrassing_parents, germ_phobia, disaster]
   similar: [kinsella-v-poiskah-odri, voltts-gips, dessen-luna-v-karmane, bove-korolevishny, kalberak-venetsiya-ne-v-italii, grin-cherepahi]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
@@ -1155,7 +1179,7 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, self_acceptance]
-  tags: [outsider, joker, big_passion, real_world, set_today, inspiring, warm, ends_well, easy, man_lead, boy_lead, no_romance, sure_hit, true_story, note_illness, note_suicide, note_bullying, note_sexual_violence, note_death, mobility, faith, visible_difference]
+  tags: [outsider, joker, big_passion, real_world, set_today, inspiring, warm, ends_well, easy, man_lead, boy_lead, no_romance, sure_hit, true_story, note_illness, note_suicide, note_bullying, note_sexual_violence, note_death, mobility, visible_difference, faith]
   first_choice_for: [visible_difference, mobility, faith]
   similar: [keller-istoriya-moey-zhizni, marshall-ya-umeyu-prygat-cherez-luzhi, grills-gryaz-pot-i-slezy, baylz-smelost-vzletet, kovi-7-navykov-tineydzherov, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: https://beta.livelib.ru/review/272162-zhizn-bez-granits-put-k-potryasayusche-schastlivoj-zhizni-nik-vujchich

@@ -9,7 +9,7 @@
   best_age: 16
   length: short
   main_themes: [heartbreak, low_mood]
-  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, east_asia, books_writing, breakup, exhaustion, japan, bookshop]
+  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, breakup, exhaustion, east_asia, books_writing, japan, bookshop]
   first_choice_for: [low_mood, exhaustion, heartbreak, breakup, books_writing, japan, bookshop]
   similar: [hvan-knizhnyy-v-hyunamdone, aoyama-vy-naydyote-eto-v-biblioteke, ogava-kantstovary-tsubaki, kavaguti-poka-ne-ostyl-kofe, natsukava-kot-kotoryy-lyubil-knigi, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://bibliotekino.ru/?p=49429
@@ -34,7 +34,7 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [quiet_observer, protector, hard_times, past_era, family_home, real_world, magic_nearby, last_century, moving, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, note_sexual_violence, note_sexual_content, note_loved_one_death, note_death, note_child_death, note_violence, note_hunger, note_persecution, note_animal_death, note_animal_cruelty, note_suicide_mention, note_neglect, note_suicide, magical_realism, father, ethnic_roots, stalin_terror, books_writing, speech, literary_puzzle]
+  tags: [quiet_observer, protector, hard_times, past_era, family_home, real_world, magic_nearby, last_century, moving, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, note_sexual_violence, note_sexual_content, note_loved_one_death, note_death, note_child_death, note_violence, note_hunger, note_persecution, note_animal_death, note_animal_cruelty, note_suicide_mention, note_neglect, note_suicide, speech, magical_realism, father, ethnic_roots, stalin_terror, books_writing, literary_puzzle]
   first_choice_for: [magical_realism]
   similar: [garsia-markes-sto-let-odinochestva, vodolazkin-aviator, abgaryan-s-neba-upali-tri-yabloka, yakhina-zuleykha-otkryvaet-glaza, dorr-ves-nevidimyy-nam-svet]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -56,7 +56,7 @@
   best_age: 17
   length: long
   main_themes: [orphan_adoption]
-  tags: [protector, journey, hard_times, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, man_lead, some_romance, niche, note_hunger, note_child_death, note_death, note_illness, note_violence, note_neglect, note_sexual_content, note_sexual_violence, note_war, note_animal_death, note_suicide_mention, note_mental_illness, note_alcohol, russian_history, orphanage, road_trip]
+  tags: [protector, journey, hard_times, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, man_lead, some_romance, niche, note_hunger, note_child_death, note_death, note_illness, note_violence, note_neglect, note_sexual_content, note_sexual_violence, note_war, note_animal_death, note_suicide_mention, note_mental_illness, note_alcohol, orphanage, russian_history, road_trip]
   similar: [yakhina-zuleykha-otkryvaet-glaza, pristavkin-nochevala-tuchka-zolotaya, vodolazkin-aviator, belykh-respublika-shkid, khanna-solovey, abgaryan-lyudi-kotorye-vsegda-so-mnoy, lavrenteva-survilo]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -102,7 +102,7 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [adventurer, protector, hard_times, on_their_own, past_era, magic_nearby, last_century, dark, scary, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_persecution, note_frightening, note_abduction, note_hunger, stalin_terror, soviet_life, magical_realism, orphanage, parent_in_prison]
+  tags: [adventurer, protector, hard_times, on_their_own, past_era, magic_nearby, last_century, dark, scary, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_persecution, note_frightening, note_abduction, note_hunger, orphanage, parent_in_prison, stalin_terror, soviet_life, magical_realism]
   first_choice_for: [injustice_repression, stalin_terror]
   similar: [elchin-stalinskiy-nos, gromova-sakharnyy-rebenok, kozyreva-devochka-pered-dveryu, kolpakova-polynnaya-elka, boyn-malchik-v-pizhame, orlev-ostrov-na-ptichey-ulitse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -149,7 +149,7 @@
   best_age: 12
   length: medium
   main_themes: [sport, new_kid]
-  tags: [big_passion, school_life, new_school_moving, real_world, last_century, inspiring, warm, ends_well, moderate, boy_lead, no_romance, niche, hockey, team_of_friends, failure, coach]
+  tags: [big_passion, school_life, new_school_moving, real_world, last_century, inspiring, warm, ends_well, moderate, boy_lead, no_romance, niche, failure, hockey, team_of_friends, coach]
   first_choice_for: [new_kid, sport, hockey]
   similar: [amraeva-futbolnoe-pole, aleksander-krossover, vardenburg-pravilo-69, korman-restart, belov-dvizhenie-vverkh, fetisov-overtaym]
   confirmed_by: http://m.livelib.ru/review/802146-novichkihokkeisty-skott-yang
@@ -273,7 +273,7 @@
   best_age: 12
   length: medium
   main_themes: [big_questions, friendship]
-  tags: [quiet_observer, thinker, summer_holidays, among_friends, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_alcohol, note_violence, east_asia, team_of_friends, grandparents, friend_loss, elderly_friend, death_anxiety, japan]
+  tags: [quiet_observer, thinker, summer_holidays, among_friends, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_alcohol, note_violence, friend_loss, death_anxiety, east_asia, team_of_friends, grandparents, elderly_friend, japan]
   first_choice_for: [team_of_friends, elderly_friend, death_anxiety, big_questions, east_asia, japan]
   similar: [paterson-most-v-terabitiyu, stark-chudaki-i-zanudy, endryus-my-dali-slovo, almond-skellig, bredberi-vino-iz-oduvanchikov, tsudzimura-odinokiy-zamok]
   confirmed_by: https://www.babyblog.ru/community/kids_books/post/3183215
@@ -301,7 +301,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, emigration]
-  tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, refugees, parent_expectations, ethnic_roots]
+  tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, parent_expectations, refugees, ethnic_roots]
   first_choice_for: [emigration, parent_expectations]
   similar: [grin-bumazhnye-goroda, niven-s-chistogo-lista, yun-ves-etot-mir, perkins-anna-i-frantsuzskiy-potseluy, nelson-nebo-povsyudu, kvok-devushka-v-perevode]
   confirmed_by: https://nedorosl.com/tpost/3gzz4docs1-20-novih-knig-dlya-podrostkov-po-kotorim

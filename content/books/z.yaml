@@ -32,7 +32,7 @@
   best_age: 15
   length: long
   main_themes: [online_life, anxiety]
-  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, drawing, books_writing, fame, shyness, panic, parent_expectations, online_stranger, social_withdrawal, false_persona, making_comics]
+  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, panic, parent_expectations, social_withdrawal, drawing, books_writing, fame, shyness, online_stranger, false_persona, making_comics]
   first_choice_for: [online_life, shyness, false_persona, art_music, drawing, fame, making_comics]
   similar: [zappia-ya-tebya-vydumala, grin-cherepahi, kinsella-v-poiskah-odri, tang-byt-introvertom, baksbaum-tri-pravdy-o-sebe, dotsuk-golos, sagg-devushka-online, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -62,7 +62,7 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, first_love]
-  tags: [outsider, school_life, new_school_moving, real_world, set_today, twist, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_domestic_abuse, note_bullying, note_sexual_violence, note_suicide_mention, note_profanity, note_alcohol, enemies_to_lovers, mind, sibling_loss, leaving_school, psychosis, photography]
+  tags: [outsider, school_life, new_school_moving, real_world, set_today, twist, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_domestic_abuse, note_bullying, note_sexual_violence, note_suicide_mention, note_profanity, note_alcohol, sibling_loss, psychosis, enemies_to_lovers, mind, leaving_school, photography]
   first_choice_for: [illness_disability, psychosis]
   similar: [grin-cherepahi, shusterman-bezdna-chellendzhera, zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -87,7 +87,7 @@
   best_age: 15
   length: medium
   main_themes: [unsafe_home, siblings]
-  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, runaway, father, mother, parental_neglect, sisters]
+  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, parental_neglect, runaway, father, mother, sisters]
   first_choice_for: [siblings, unsafe_home, early_responsibility, runaway, parental_neglect, sisters]
   similar: [dessen-zamok-i-klyuch, uolls-zamok-iz-stekla, hayd-ne-otpuskay-menya-nikogda, paterson-iakova-ya-vozlyubil, shmidt-obretaya-yupiter, uilson-razrisovannaya-mama]
   confirmed_by: library-lists
@@ -113,7 +113,7 @@
   best_age: 15
   length: short
   main_themes: [growing_up]
-  tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, music, parents_quarrel]
+  tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, parents_quarrel, music]
   first_choice_for: [parents_quarrel]
   similar: [romanovskaya-udalit-etu-zapis, mikheeva-yanka, dotsuk-golos, nikolskaya-ya-uedu-zhit-v-sviter, kieri-nikto-ne-spit]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -137,7 +137,7 @@
   best_age: 12
   length: medium
   main_themes: [bullying, betrayal]
-  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, soviet_life, grandparents, public_shame, class_boycott, false_accusation, raised_by_grandparents]
+  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, public_shame, class_boycott, soviet_life, grandparents, false_accusation, raised_by_grandparents]
   first_choice_for: [bullying, betrayal, class_boycott]
   similar: [mikheeva-ne-predavay-menya, tor-pravda-ili-posledstviya, murashova-klass-korrektsii, spinelli-stargerl, uolk-volchya-loshchina, krapivin-kolybelnaya-dlya-brata, palasio-chudo]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -187,7 +187,7 @@
   best_age: 13
   length: medium
   main_themes: [friendship]
-  tags: [protector, rebel, family_home, past_era, among_friends, real_world, long_ago, moving, ends_bittersweet, demanding, girl_lead, dated, note_illness, note_child_death, note_loved_one_death, note_neglect, note_hunger, girls_friendship, step_parent, rich_and_poor, sibling_loss, balls_manors]
+  tags: [protector, rebel, family_home, past_era, among_friends, real_world, long_ago, moving, ends_bittersweet, demanding, girl_lead, dated, note_illness, note_child_death, note_loved_one_death, note_neglect, note_hunger, step_parent, sibling_loss, girls_friendship, rich_and_poor, balls_manors]
   similar: [lukhmanova-devochki, olkott-malenkie-zhenshchiny, charskaya-zapiski-institutki, annenskaya-trudnaya-borba, uebster-dlinnonogiy-dyadyushka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -279,7 +279,7 @@
   best_age: 14
   length: medium
   main_themes: [sport]
-  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, dance, parent_expectations, in_shadow, unrequited_love, coach]
+  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, parent_expectations, in_shadow, unrequited_love, dance, coach]
   first_choice_for: [dance, coach]
   similar: [zhvalevskiy-ya-khochu-v-shkolu, dashevskaya-okolo-muzyki, vardenburg-pravilo-69, nikolskaya-ya-uedu-zhit-v-sviter, aleksander-krossover, baylz-smelost-vzletet]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -422,7 +422,7 @@
   best_age: 15
   length: long
   main_themes: [war]
-  tags: [dreamer, rebel, hard_times, new_school_moving, family_home, real_world, last_century, moving, thoughtful, warm, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_war, note_loved_one_death, note_child_death, note_death, note_persecution, note_suicide, note_discrimination, note_hunger, note_violence, note_corporal_punishment, note_illness, note_alcohol, second_world_war, holocaust, books_writing, foster_family, friend_loss, sibling_loss, death_character, wartime_childhood]
+  tags: [dreamer, rebel, hard_times, new_school_moving, family_home, real_world, last_century, moving, thoughtful, warm, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_war, note_loved_one_death, note_child_death, note_death, note_persecution, note_suicide, note_discrimination, note_hunger, note_violence, note_corporal_punishment, note_illness, note_alcohol, foster_family, friend_loss, sibling_loss, second_world_war, holocaust, books_writing, death_character, wartime_childhood]
   first_choice_for: [death_character, war, books_writing, second_world_war]
   similar: [dorr-ves-nevidimyy-nam-svet, boyn-malchik-v-pizhame, frank-dnevnik-anny-frank, khanna-solovey, sharenou-bokserskiy-klub, verkin-oblachnyy-polk, zusak-ya-poslannik, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -449,7 +449,7 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance]
-  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow, brothers, feeling_worthless, love_confession, boy_in_love]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow, feeling_worthless, brothers, love_confession, boy_in_love]
   first_choice_for: [self_acceptance, in_shadow, brothers, feeling_worthless, unrequited_love]
   similar: [zusak-ya-poslannik, hinton-izgoi, shmidt-poka-normalno, selindzher-nad-propastyu-vo-rzhi, verkin-drug-aprel, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -477,7 +477,7 @@
   best_age: 16
   length: long
   main_themes: [self_acceptance, unsolved_mystery]
-  tags: [quiet_observer, protector, among_friends, investigation, real_world, set_today, gripping, inspiring, funny, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_profanity, note_sexual_content, note_loved_one_death, ordinary_hero, unrequited_love, dogs, team_of_friends, feeling_worthless, friends_to_lovers]
+  tags: [quiet_observer, protector, among_friends, investigation, real_world, set_today, gripping, inspiring, funny, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_profanity, note_sexual_content, note_loved_one_death, unrequited_love, feeling_worthless, ordinary_hero, dogs, team_of_friends, friends_to_lovers]
   first_choice_for: [self_acceptance, feeling_worthless, ordinary_hero]
   similar: [grin-bumazhnye-goroda, zusak-podpesok, khigasino-magazin-chudes-namiya, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, levi-pokhititel-teney]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
