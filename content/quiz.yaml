@@ -236,50 +236,50 @@
     - id: unsafe_home
       title: Дома страшно
       body: Взрослые пьют, кричат или бьют, и возвращаться туда не хочется
-      group_title: Беда
+      group_title: Болезни и потери
       tags: [unsafe_home]
       sensitive: true
     - id: grief
       title: Потеря
       body: Умер кто-то близкий, а мир почему-то живёт как обычно
-      group_title: Беда
+      group_title: Болезни и потери
       tags: [grief]
       sensitive: true
     - id: pet_loss
       title: Питомца больше нет
       body: Миска стоит на месте, и к этому невозможно привыкнуть
-      group_title: Беда
+      group_title: Болезни и потери
       tags: [grief]
       weights: { pet_loss: 3, warm: 1 }
       sensitive: true
     - id: illness_disability
       title: Болезнь или особенность
       body: То, что другим даётся даром, герою стоит больших сил
-      group_title: Беда
+      group_title: Болезни и потери
       tags: [illness_disability]
       sensitive: true
     - id: loved_one_ill
       title: Близкому нужна помощь
       body: Мама, брат или друг болеет или живёт с особенностью
-      group_title: Беда
+      group_title: Болезни и потери
       tags: [loved_one_ill]
       sensitive: true
     - id: early_responsibility
       title: Всё на мне
       body: Приходится быть за взрослого, потому что больше некому
-      group_title: Беда
+      group_title: Болезни и потери
       tags: [early_responsibility]
       sensitive: true
     - id: poverty
       title: Денег нет
       body: Приходится считать каждую монету и делать вид, что так и надо
-      group_title: Беда
+      group_title: Болезни и потери
       tags: [poverty]
       sensitive: true
     - id: orphan_adoption
       title: Без семьи
       body: Нужен дом, в котором ждут именно тебя
-      group_title: Беда
+      group_title: Болезни и потери
       tags: [orphan_adoption]
       sensitive: true
     - id: friendship
@@ -328,69 +328,69 @@
     - id: appearance
       title: Отражение в зеркале
       body: Лицо, рост или вес не дают покоя, и кажется, что все смотрят
-      group_title: Внутри
+      group_title: Чувства и страхи
       tags: [appearance]
       sensitive: true
     - id: anxiety
       title: Тревога не отпускает
       body: Мысли бегут по кругу, сердце колотится, трудно даже заговорить
-      group_title: Внутри
+      group_title: Чувства и страхи
       tags: [anxiety]
       sensitive: true
     - id: low_mood
       title: Ничего не радует
       body: Сил нет, всё серое, и непонятно, когда это кончится
-      group_title: Внутри
+      group_title: Чувства и страхи
       tags: [low_mood]
       sensitive: true
     - id: loneliness
       title: Не с кем поговорить
       body: Столько всего внутри, а рассказать некому
-      group_title: Внутри
+      group_title: Чувства и страхи
       tags: [loneliness]
       sensitive: true
     - id: self_acceptance
       title: Хуже других
       body: Хочется стать кем-то другим или хотя бы понять, кто ты
-      group_title: Внутри
+      group_title: Чувства и страхи
       tags: [self_acceptance]
       sensitive: true
     - id: being_different
       title: Не как все
       body: Герой устроен по-своему, и его считают странным
-      group_title: Внутри
+      group_title: Чувства и страхи
       tags: [being_different]
       sensitive: true
     - id: fear_courage
       title: Набраться смелости
       body: Колени дрожат, а отступать некуда
-      group_title: Внутри
+      group_title: Чувства и страхи
       tags: [fear_courage]
     - id: vocation
       title: Свой путь
       body: Как понять, что твоё, и отстоять это
-      group_title: Выбор
+      group_title: Выбор и совесть
       tags: [vocation]
     - id: big_questions
       title: Большие вопросы
       body: Зачем мы живём, что такое свобода и откуда берётся зло
-      group_title: Выбор
+      group_title: Выбор и совесть
       tags: [big_questions]
     - id: guilt_conscience
       title: Совесть не молчит
       body: Герой виноват и не знает, как это исправить
-      group_title: Выбор
+      group_title: Выбор и совесть
       tags: [guilt_conscience]
       sensitive: true
     - id: growing_up
       title: Детство кончается
       body: Всё меняется, и пора во взрослую жизнь
-      group_title: Выбор
+      group_title: Выбор и совесть
       tags: [growing_up]
     - id: temptation
       title: Опасная сделка
       body: Сила, слава или деньги сами идут в руки. Вопрос в цене
-      group_title: Выбор
+      group_title: Выбор и совесть
       tags: [temptation]
     - id: emigration
       title: Между двух стран
@@ -462,27 +462,27 @@
     - id: real_scare
       title: По-настоящему страшно
       body: Так, чтобы потом не выключать свет
-      group_title: Тайны
+      group_title: Тайны и ужасы
       tags: [real_scare]
     - id: whodunit
       title: Кто преступник?
       body: Есть улики и подозреваемые, и кто-то точно врёт
-      group_title: Тайны
+      group_title: Тайны и ужасы
       tags: [whodunit]
     - id: unsolved_mystery
       title: Загадка
       body: Шифр, клад или странное место, где все что-то скрывают
-      group_title: Тайны
+      group_title: Тайны и ужасы
       tags: [unsolved_mystery]
     - id: thriller
       title: Опасность по пятам
       body: Слежка, погоня, шпионы, и верить нельзя никому
-      group_title: Тайны
+      group_title: Тайны и ужасы
       tags: [thriller]
     - id: intrigue
       title: Аферы и интриги
       body: Дерзкое ограбление, заговор и план внутри плана
-      group_title: Тайны
+      group_title: Тайны и ужасы
       tags: [intrigue]
     - id: magic_school
       title: Школа магии
@@ -567,12 +567,12 @@
     - id: quiet_joys
       title: Тихие радости
       body: 'Разговоры, чай и никакой спешки: книга, в которой отдыхают'
-      group_title: Для радости
+      group_title: Смех и уют
       tags: [quiet_joys]
     - id: comic_trouble
       title: Всё кувырком
       body: План был отличный. Что могло пойти не так?
-      group_title: Для радости
+      group_title: Смех и уют
       tags: [comic_trouble]
 
 # An ending is a promise: a book must have one of its tags.

@@ -2,6 +2,9 @@ import type { Catalog, Option, Route, TagWeights, Wish } from './catalog';
 import { createCatalogIndex, type CatalogIndex } from './catalogIndex';
 import { getMainThemeTag } from './tags';
 
+/** The reader states a wish and only approximates with a card, so a wish counts for more than its weight of 0 to 3. */
+const WISH_WEIGHT_FACTOR = 2;
+
 /** Removes floating-point error, so that 0.1 + 0.2 ties with 0.3. */
 export function roundScore(score: number): number {
   return Math.round(score * 1e6) / 1e6;
@@ -44,7 +47,7 @@ export function resolveRoutes(catalog: Pick<Catalog, 'steps' | 'options' | 'tags
 export function addWishWeights(pathWeights: TagWeights, wishes: Wish[]): Map<string, number> {
   const weights = new Map(Object.entries(pathWeights));
   for (const [tag, weight] of wishes.flatMap((wish) => Object.entries(wish.weights))) {
-    weights.set(tag, (weights.get(tag) ?? 0) + weight);
+    weights.set(tag, (weights.get(tag) ?? 0) + WISH_WEIGHT_FACTOR * weight);
   }
   return weights;
 }
