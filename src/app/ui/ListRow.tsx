@@ -74,9 +74,9 @@ export function LinkRow({ onPress, accessibilityHint, isExpanded, ...contentProp
   );
 }
 
-export function RowGroup({ children }: { children: ReactNode }) {
+export function RowGroup({ testID, children }: { testID?: string; children: ReactNode }) {
   return (
-    <Card isPadded={false}>
+    <Card testID={testID} isPadded={false}>
       {Children.toArray(children).map((row, index) => (
         <Fragment key={index}>
           {index > 0 && <Divider horizontalInset />}

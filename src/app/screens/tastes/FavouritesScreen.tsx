@@ -37,7 +37,7 @@ const Suggestions = memo(function Suggestions({ query, resultId }: { query: stri
   const suggestions = suggestFavourites(entries, query);
   if (suggestions.length === 0) return <LiveText isMuted>{strings.tastes.noSuggestions}</LiveText>;
   return (
-    <RowGroup>
+    <RowGroup testID="suggestions">
       {/* Keyed by index, so that a keystroke changes the rows' text and mounts no views. */}
       {suggestions.map((suggestion, index) => (
         <LinkRow
