@@ -21,11 +21,11 @@ export function findBetterProblems(
   tastes: Tastes,
 ): Option[] {
   const { favourites } = tastes;
-  const measures = favourites.map((favourite) => createLikeness(index, favourite));
+  const measureLikeness = createLikeness(index, favourites);
   const namedBooks = favourites.flatMap((favourite) => findNamedBooks(index, favourite));
   const matches = [...new Set(favourites.flatMap((favourite) => findRelatedBooks(index, favourite)))]
     .filter((book) => !namedBooks.includes(book))
-    .map((book) => ({ book, likeness: measures.reduce((sum, getLikeness) => sum + getLikeness(book), 0) }))
+    .map((book) => ({ book, likeness: measureLikeness(book).reduce((sum, likeness) => sum + likeness, 0) }))
     .sort((left, right) => right.likeness - left.likeness);
 
   function sumBestLikeness(path: Option[]): number {

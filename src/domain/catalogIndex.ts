@@ -82,8 +82,9 @@ export function createCatalogIndex(catalog: Omit<Catalog, 'quotes' | 'routes'>):
 }
 
 /** Lists the books that have any of `tags`, each once. */
-export function findBooksByTags(index: CatalogIndex, tags: Iterable<string>): BookProfile[] {
-  return [...new Set([...tags].flatMap((tag) => index.booksByTag.get(tag) ?? []))];
+export function findBooksByTags(index: CatalogIndex, tags: string[]): readonly BookProfile[] {
+  const [firstList = [], ...otherLists] = tags.map((tag) => index.booksByTag.get(tag) ?? []);
+  return otherLists.length === 0 ? firstList : [...new Set(firstList.concat(...otherLists))];
 }
 
 /** Returns what sets a book apart on its card, such as its moods and ease, in the order of its tags. */

@@ -11,6 +11,8 @@ const REPEAT_PENALTY = 1.5;
 const PENALIZED_RESULT_COUNT = 5;
 /** Older ratings still exclude their own books, but no longer move similar ones. */
 const WEIGHED_RATING_COUNT = 20;
+/** Nearly every result is taken from this many of the best books. */
+const LEADER_COUNT = 6;
 
 export interface PastResult {
   routeKey: string;
@@ -60,7 +62,8 @@ function listCandidates(index: CatalogIndex, request: RecommendationRequest): Ca
   });
   return findAllowedBooks(index, filter, Object.keys(weights))
     .filter((book) => !excludedIds.has(book.id))
-    .flatMap((book) => scoreBook(book) ?? []);
+    .map(scoreBook)
+    .filter((candidate) => candidate !== undefined);
 }
 
 /** Sorts by descending score. Ties are ordered by a hash, so that the order of rows never matters. */
@@ -77,19 +80,34 @@ function sortByScore(candidates: Candidate[], resultId: string): Candidate[] {
   );
 }
 
+/** Yields the candidates in the order of `sortByScore`, and sorts all but the leaders only if they are reached. */
+function* iterateByScore(candidates: Candidate[], resultId: string): Generator<Candidate> {
+  const ascendingScores = new Float64Array(candidates.map(({ score }) => score)).sort();
+  const minLeaderScore = ascendingScores[candidates.length - LEADER_COUNT] ?? -Infinity;
+  const leaders = candidates.filter(({ score }) => score >= minLeaderScore);
+  yield* sortByScore(leaders, resultId);
+  const others = candidates.filter(({ score }) => score < minLeaderScore);
+  yield* sortByScore(others, resultId);
+}
+
 /** Yields the books that qualify after the repeat penalty, then the others by unpenalised score. */
 function* iteratePool(pool: Candidate[], request: RecommendationRequest): Generator<Candidate> {
-  const recentBookIds = request.history.slice(0, PENALIZED_RESULT_COUNT).flatMap((result) => result.bookIds);
+  const appearanceCounts = new Map<string, number>();
+  for (const id of request.history.slice(0, PENALIZED_RESULT_COUNT).flatMap((result) => result.bookIds)) {
+    appearanceCounts.set(id, (appearanceCounts.get(id) ?? 0) + 1);
+  }
   const qualified: Candidate[] = [];
   const fallback: Candidate[] = [];
   pool.forEach((candidate) => {
-    const appearanceCount = recentBookIds.filter((id) => id === candidate.book.id).length;
-    const score = roundScore(candidate.score - REPEAT_PENALTY * appearanceCount);
-    if (score > 0) qualified.push({ ...candidate, score });
+    const appearanceCount = appearanceCounts.get(candidate.book.id);
+    const penalized = appearanceCount
+      ? { ...candidate, score: roundScore(candidate.score - REPEAT_PENALTY * appearanceCount) }
+      : candidate;
+    if (penalized.score > 0) qualified.push(penalized);
     else fallback.push(candidate);
   });
-  yield* sortByScore(qualified, request.resultId);
-  yield* sortByScore(fallback, request.resultId);
+  yield* iterateByScore(qualified, request.resultId);
+  yield* iterateByScore(fallback, request.resultId);
 }
 
 /**

@@ -52,34 +52,38 @@ function scoreAge({ best_age }: BookProfile, targetAge: number | null): number {
 export function createScorer(index: CatalogIndex, input: ScoringInput) {
   const weights = addWishWeights(input.weights, input.wishes);
   const targetAge = getTargetAge(input);
-  const createMeasure = (favourite: Favourite) => ({
-    favourite,
-    getLikeness: createLikeness(index, favourite),
+  const createBookFavourite = (id: string): Favourite => ({
+    kind: 'book',
+    id,
+    name: index.booksById.get(id)?.title ?? '',
   });
-  const createBookMeasure = (id: string) =>
-    createMeasure({ kind: 'book', id, name: index.booksById.get(id)?.title ?? '' });
-  const named = input.favourites.map(createMeasure);
+  const named = input.favourites;
   const namedBonuses = input.favourites.map(({ kind }) => (kind === 'topic' ? TOPIC_BONUS : FAVOURITE_BONUS));
-  const liked = input.likedBookIds.map(createBookMeasure);
-  const disliked = input.dislikedBookIds.map(createBookMeasure);
+  const liked = input.likedBookIds.map(createBookFavourite);
+  const references = [...named, ...liked, ...input.dislikedBookIds.map(createBookFavourite)];
+  const measureLikeness = createLikeness(index, references);
 
   return (book: BookProfile): Candidate | undefined => {
     const tagScore = scoreTags(book, weights);
     if (tagScore === 0) return undefined;
-    const measureAll = (measures: typeof named) => measures.map(({ getLikeness }) => getLikeness(book));
-    const namedLikeness = measureAll(named);
-    const likedLikeness = measureAll(liked);
+    const pathScore = tagScore + scoreAge(book, targetAge);
+    if (references.length === 0) return { book, score: roundScore(pathScore), resembles: null };
+
+    const allLikeness = measureLikeness(book);
+    const namedLikeness = allLikeness.slice(0, named.length);
+    const likedLikeness = allLikeness.slice(named.length, named.length + liked.length);
+    const dislikedLikeness = allLikeness.slice(named.length + liked.length);
     // Each named favourite is a request and adds up. Ratings pile up over months, so only the nearest counts.
     const tasteScore =
       namedLikeness.reduce((sum, likeness, index) => sum + likeness * (namedBonuses[index] ?? 0), 0) +
       LIKED_BOOK_BONUS * Math.max(0, ...likedLikeness) -
-      DISLIKED_BOOK_PENALTY * Math.max(0, ...measureAll(disliked));
+      DISLIKED_BOOK_PENALTY * Math.max(0, ...dislikedLikeness);
     const resembled =
       named[namedLikeness.findIndex(isStatedLikeness)] ?? liked[likedLikeness.findIndex(isStatedLikeness)];
     return {
       book,
-      score: roundScore(tagScore + scoreAge(book, targetAge) + tasteScore),
-      resembles: resembled?.favourite ?? null,
+      score: roundScore(pathScore + tasteScore),
+      resembles: resembled ?? null,
     };
   };
 }
