@@ -48,30 +48,38 @@ RETURN concat_ws(' ', internal.format_table_name(table_name), internal.format_ro
 
 -- A column's Russian name is its comment up to the first period or colon.
 CREATE FUNCTION internal.format_column(table_name text, column_name text) RETURNS text
-LANGUAGE sql STABLE
-RETURN coalesce(
-  (
-    SELECT substring(col_description(attrelid, attnum) FROM '^[^.:]+')
-    FROM pg_attribute
-    WHERE attrelid = to_regclass('public.' || table_name) AND attname = column_name::name
-  ),
-  column_name
-);
+LANGUAGE plpgsql STABLE AS $$
+BEGIN
+  RETURN coalesce(
+    (
+      SELECT substring(description FROM '^[^.:]+')
+      FROM pg_attribute
+      JOIN pg_description ON (objoid, classoid, objsubid) = (attrelid, 'pg_class'::regclass, attnum)
+      WHERE attrelid = to_regclass('public.' || table_name) AND attname = column_name::name
+    ),
+    column_name
+  );
+END $$;
 
 -- Replaces the id of a tag, a book, an option or a quote's kind with its title.
+-- In PL/pgSQL, which keeps its plans: as SQL, it would be planned again for every list.
 CREATE FUNCTION internal.format_element(column_name text, element text) RETURNS text
-LANGUAGE sql STABLE
-RETURN coalesce(
-  CASE
-    WHEN column_name IN ('genre', 'tags', 'excluded_tags') THEN
-      (SELECT title || CASE facet WHEN 'main_theme' THEN ' (главная тема)' ELSE '' END FROM tags WHERE id = element)
-    WHEN column_name = 'kind' THEN
-      '{"verbatim": "дословная", "retelling": "пересказ", "hook": "чем зацепит"}'::jsonb ->> element
-    WHEN column_name = 'similar_book_ids' THEN (SELECT title FROM books WHERE id = element::uuid)
-    WHEN column_name LIKE '%option_ids' THEN (SELECT title FROM options WHERE id = element::uuid)
-  END,
-  element
-);
+LANGUAGE plpgsql STABLE AS $$
+DECLARE
+  element_title text;
+BEGIN
+  IF column_name IN ('genre', 'tags', 'excluded_tags') THEN
+    SELECT title || CASE facet WHEN 'main_theme' THEN ' (главная тема)' ELSE '' END INTO element_title
+    FROM public.tags WHERE id = element;
+  ELSIF column_name = 'similar_book_ids' THEN
+    SELECT title INTO element_title FROM public.books WHERE id = element::uuid;
+  ELSIF column_name LIKE '%option_ids' THEN
+    SELECT title INTO element_title FROM public.options WHERE id = element::uuid;
+  ELSIF column_name = 'kind' THEN
+    element_title := '{"verbatim": "дословная", "retelling": "пересказ", "hook": "чем зацепит"}'::jsonb ->> element;
+  END IF;
+  RETURN coalesce(element_title, element);
+END $$;
 
 -- Of a list, shows only the elements that other_value lacks, with «…» for the shared ones.
 CREATE FUNCTION internal.format_value(column_name text, field_value jsonb, other_value jsonb) RETURNS text

@@ -163,9 +163,9 @@ CREATE TABLE internal.changes (
   -- The release that first included the change.
   version integer
 );
+-- None on version: after a large import, stale statistics would make the planner prefer it for one row's changes.
 CREATE INDEX ON internal.changes (row_id);
 CREATE INDEX ON internal.changes (book_id);
-CREATE INDEX ON internal.changes (version);
 
 -- What `seed` last offered for each row: a hash of each field, or of each element of a list.
 CREATE TABLE internal.starter_rows (

@@ -138,6 +138,15 @@ describe('newer content', () => {
     expect(await database.readServedRows('options')).not.toContainEqual(expect.objectContaining({ id }));
   });
 
+  test("keeps and names an editor's tag that has the id of a new starter tag", async () => {
+    await publishSql("INSERT INTO tags (id, facet, title) VALUES ('topic_4', 'problem', 'Своя')");
+    catalog.tags.push({ ...catalog.tags.at(-1), id: 'topic_4' });
+    expect((await seedCatalog()).notices).toContainEqual(
+      expect.objectContaining({ id: 'topic_4', field: 'facet' }),
+    );
+    expect(await database.queryColumn("SELECT facet FROM tags WHERE id = 'topic_4'")).toEqual(['problem']);
+  });
+
   describe('in conflict with an edit', () => {
     beforeEach(() => publishSql(updateBook("annotation = 'Своя', year = 1999")));
 

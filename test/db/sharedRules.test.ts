@@ -1,4 +1,5 @@
 // Rules that exist in both db/definitions and src/domain, because console users need them in SQL.
+import { rowSchemas, TABLE_NAMES } from '../../src/domain/catalog';
 import { buildSearchUrl, getCoverFileName, isHttpUrl } from '../../src/domain/links';
 import { getChoicesKey, getRouteKey, listPaths } from '../../src/domain/quiz';
 import { getMainThemeTag } from '../../src/domain/tags';
@@ -11,6 +12,14 @@ beforeAll(async () => {
 afterAll(() => database.drop());
 
 const queryRows = async (sql, parameters?) => (await database.query(sql, parameters)).rows;
+
+test.each(TABLE_NAMES)('a release has every field that the app knows of %s', async (tableName) => {
+  const [{ row_json }] = await queryRows(
+    'SELECT row_json FROM current_release_rows WHERE table_name = $1 LIMIT 1',
+    [tableName],
+  );
+  expect(Object.keys(row_json)).toEqual(expect.arrayContaining(Object.keys(rowSchemas[tableName].fields)));
+});
 
 test('routes are generated for exactly the paths that the app suggests', async () => {
   await database.query(`

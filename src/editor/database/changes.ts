@@ -37,7 +37,7 @@ export async function queryChanges<ExtraColumns = unknown>(
        internal.includes_colleague(editors) AS "isByColleague",
        ARRAY(
          SELECT to_json(description) FROM internal.describe_fields(table_name, old_fields, new_fields) AS description
-         WHERE editors <> '{}' AND field <> ALL (starter_fields) ORDER BY title
+         WHERE editors <> '{}' AND (old_fields IS NULL OR field <> ALL (starter_fields)) ORDER BY field
        ) AS fields
      FROM (${sourceSql}) AS source
      ORDER BY position, subject`,

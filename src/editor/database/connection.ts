@@ -61,13 +61,12 @@ export async function withClient<Result>(
 export async function runTransaction<Result>(
   client: ClientBase,
   callback: () => Promise<Result>,
-  finalStatement: 'COMMIT' | 'ROLLBACK' = 'COMMIT',
 ): Promise<Result> {
   // A transaction left open in an editor's console would otherwise block the command indefinitely.
   await client.query("BEGIN; SET LOCAL lock_timeout = '15s'");
   try {
     const result = await callback();
-    await client.query(finalStatement);
+    await client.query('COMMIT');
     return result;
   } catch (error) {
     // On a lost connection this fails too, and `error` is the one to report.
@@ -87,9 +86,8 @@ export function readSnapshot<Result>(client: ClientBase, callback: () => Promise
 export function withTransaction<Result>(
   databaseUrl: string,
   callback: (client: ClientBase) => Promise<Result>,
-  finalStatement?: 'COMMIT' | 'ROLLBACK',
 ): Promise<Result> {
-  return withClient(databaseUrl, (client) => runTransaction(client, () => callback(client), finalStatement));
+  return withClient(databaseUrl, (client) => runTransaction(client, () => callback(client)));
 }
 
 export async function queryRow<Row extends QueryResultRow>(
