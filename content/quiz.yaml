@@ -1,7 +1,7 @@
 # docs/recommendation.md explains the weights and the filters. An option's emblem is named after its id.
 - step: hero
   prompt: Кто твой герой?
-  route_weight: 0.4
+  route_weight: 1.1
   options:
     - id: outsider
       title: Белая ворона
@@ -46,7 +46,7 @@
 
 - step: situation
   prompt: Где начинается история?
-  route_weight: 0.75
+  route_weight: 1
   offers_others: true
   options:
     - id: school_life
@@ -54,7 +54,7 @@
       body: Класс, учителя, оценки и всё, что на переменах
       group_title: Как в жизни
       tags: [school_life]
-      weights: &everyday { real_world: 1.5, set_today: 1.75, last_century: 0.5 }
+      weights: &everyday { real_world: 1.5, set_today: 1.25, last_century: 0.5 }
       next: [bullying, loneliness, new_kid, peer_pressure, exams, teachers, first_love, comic_trouble]
     - id: family_home
       title: Дома
@@ -100,7 +100,7 @@
       next: [vocation, big_questions, guilt_conscience, temptation, growing_up]
     - id: new_school_moving
       title: На новом месте
-      body: Другая школа, другая семья или другая страна
+      body: Новая школа, новая семья или переезд за границу
       group_title: Как в жизни
       tags: [new_school_moving]
       weights: *everyday
@@ -178,9 +178,9 @@
 
 - step: problem
   prompt: С чем столкнётся герой?
-  route_weight: 2.5
+  route_weight: 3
   main_theme_weight: 2.5
-  first_choice_weight: 1.5
+  first_choice_weight: 1.7
   is_filter: true
   offers_others: true
   options:
@@ -541,7 +541,7 @@
       tags: [space]
     - id: robots
       title: Роботы и ИИ
-      body: Машины начинают думать, а люди — меняться
+      body: Думающие машины, импланты и киберпанк
       group_title: Будущее
       tags: [robots]
     - id: time_travel

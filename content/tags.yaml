@@ -197,9 +197,9 @@ appeal:
   count: [1, 1]
   tags:
     dated: { title: Устарела, definition: "Сегодняшний подросток по своей воле вряд ли дочитает." }
-    niche: { title: Для своего читателя, base_weight: 1, definition: "Хороша для того, кому близка тема или манера." }
-    sure_hit: { title: Верный выбор, base_weight: 1.75, definition: "Библиотекарь называет её одной из первых по этой теме, и она нравится почти всем." }
-    teen_favourite: { title: Передают друг другу, base_weight: 2.25, definition: "Подростки сами советуют её друг другу." }
+    niche: { title: Для своего читателя, base_weight: 1.5, definition: "Хороша для того, кому близка тема или манера." }
+    sure_hit: { title: Верный выбор, base_weight: 2.2, definition: "Библиотекарь называет её одной из первых по этой теме, и она нравится почти всем." }
+    teen_favourite: { title: Передают друг другу, base_weight: 2.4, definition: "Подростки сами советуют её друг другу." }
 
 form:
   title: Форма
@@ -594,5 +594,5 @@ derived:
     length_medium: { title: Средняя, definition: "Следует из объёма книги." }
     length_long: { title: Длинная, definition: "Следует из объёма книги." }
     written_in_russian: { title: Написана по-русски, definition: "Следует из языка оригинала." }
-    published_since_2000: { title: Книга этого века, base_weight: 0.5, definition: "Следует из года." }
+    published_since_2000: { title: Книга этого века, base_weight: 1, definition: "Следует из года." }
     published_since_2010: { title: Вышла после 2009 года, definition: "Следует из года." }

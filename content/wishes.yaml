@@ -2,7 +2,7 @@
 - { id: shorter, title: Покороче, weights: { length_short: 2.5, length_medium: 1 } }
 - id: easier
   title: Полегче
-  weights: { easy: 2.5, moderate: 0.75 }
+  weights: { easy: 2, moderate: 0.6, length_short: 0.5, length_medium: 0.25 }
   age_shift: -1
   opposite_wish_ids: [more_serious]
 - id: more_serious
@@ -15,10 +15,10 @@
   weights: { published_since_2000: 1.5, published_since_2010: 1 }
   opposite_wish_ids: [classic]
 - { id: classic, title: Классика, weights: { classic: 3 }, opposite_wish_ids: [modern] }
-- { id: funny, title: Смешное, weights: { funny: 2 } }
-- { id: scary, title: Страшное, weights: { scary: 2 } }
-- { id: gripping, title: Захватывающее, weights: { gripping: 1.5 } }
-- { id: warm, title: Тёплое, weights: { warm: 1.5 } }
+- { id: funny, title: Смешное, weights: { funny: 1 } }
+- { id: scary, title: Страшное, weights: { scary: 1 } }
+- { id: gripping, title: Захватывающее, weights: { gripping: 0.75 } }
+- { id: warm, title: Тёплое, weights: { warm: 0.75 } }
 - { id: about_girl, title: Про девочку, weights: { girl_lead: 2, woman_lead: 1 }, opposite_wish_ids: [about_boy] }
 - { id: about_boy, title: Про мальчика, weights: { boy_lead: 2, man_lead: 1 }, opposite_wish_ids: [about_girl] }
 - { id: russian_author, title: Русский автор, weights: { written_in_russian: 2.5 } }

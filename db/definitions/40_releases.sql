@@ -58,7 +58,7 @@ SELECT 'books', id::text, position, to_json(book),
   jsonb_build_object('content_notes', source.content_notes, 'reviewed_by', reviewed_by)
 FROM internal.published_books AS book
 JOIN (
-  SELECT id, content_notes, reviewed_by, row_number() OVER (ORDER BY author COLLATE "C", id) - 1 AS position
+  SELECT id, content_notes, reviewed_by, row_number() OVER (ORDER BY tags[1] COLLATE "C", author COLLATE "C", id) - 1 AS position
   FROM books
   WHERE published
 ) AS source USING (id)

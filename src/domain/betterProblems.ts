@@ -4,11 +4,13 @@ import type { CatalogIndex } from './catalogIndex';
 import { createLikeness, findNamedBooks, findRelatedBooks } from './likeness';
 import { hasEnoughBooks, switchChoice } from './quizCards';
 import { PICK_COUNT } from './recommend';
+import { getMainThemeTag } from './tags';
 import type { Tastes } from './tastes';
 
 const MAX_PROBLEM_COUNT = 2;
 /** About one more book that resembles a favourite. */
-const MIN_LIKENESS_GAIN = 0.5;
+const MIN_LIKENESS_GAIN = 0.45;
+const SIDE_THEME_FACTOR = 0.75;
 
 /**
  * A result never leaves its problem, so what the reader named may be out of its reach. Returns the problem cards
@@ -28,12 +30,17 @@ export function findBetterProblems(
     .map((book) => ({ book, likeness: measureLikeness(book).reduce((sum, likeness) => sum + likeness, 0) }))
     .sort((left, right) => right.likeness - left.likeness);
 
+  /** A side theme counts for less, or the offered card could look unrelated to what the reader named. */
   function sumBestLikeness(path: Option[]): number {
     const filter = createBookFilter(index, path, age, tastes);
+    const mainThemeTags = path.flatMap((choice) => choice.tags).map(getMainThemeTag);
     return matches
       .filter(({ book }) => passesFilter(index, filter, book))
       .slice(0, PICK_COUNT)
-      .reduce((sum, { likeness }) => sum + likeness, 0);
+      .reduce((sum, { book, likeness }) => {
+        const isMainTheme = mainThemeTags.some((tag) => book.tags.includes(tag));
+        return sum + likeness * (isMainTheme ? 1 : SIDE_THEME_FACTOR);
+      }, 0);
   }
 
   const minLikeness = sumBestLikeness(choices) + MIN_LIKENESS_GAIN;

@@ -33,6 +33,7 @@ test.each([
   ['a known title by its Latin name', 'cub', ['known_title: Cubes']],
   ['a topic by another name', 'змеи', ['topic: Драконы']],
   ['a word in another case', 'драконов', ['topic: Драконы']],
+  ['a topic for one word of a phrase', 'книга про драконов', ['topic: Драконы']],
   ['a title that starts with the query first', 'маяк', ['book: Маяк и чайка', 'book: Зелёный маяк']],
   ['no topic without books', 'хоккей', []],
   ['no unpublished book', 'черновик', []],

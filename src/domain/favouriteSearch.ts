@@ -48,7 +48,10 @@ export function* iterateSearchEntries(index: CatalogIndex): Generator<SearchEntr
     for (const entry of createEntries('topic', tag.id, tag.names)) yield { ...entry, favourite };
   }
   for (const { id, title, other_titles, kind } of index.knownTitlesById.values()) {
-    yield* createEntries('known_title', id, [title, ...other_titles], kind);
+    for (const entry of createEntries('known_title', id, [title, ...other_titles], kind)) {
+      // An author's other names include the titles of their books.
+      yield kind === 'author' ? { ...entry, favourite: { ...entry.favourite, name: title } } : entry;
+    }
   }
   for (const book of index.booksById.values()) yield* createBookEntries(book);
 }
@@ -72,14 +75,27 @@ export function isSearchable(query: string): boolean {
   return getSearchTerms(query).join('').length >= MIN_QUERY_LENGTH;
 }
 
+/** Tries the words, then their stems, and then the topics that have any one of the stems. */
+function findClosestEntries(entries: SearchEntry[], terms: string[]): SearchEntry[] {
+  const exactMatches = findEntries(entries, terms);
+  if (exactMatches.length > 0) return exactMatches;
+  const stems = terms.map(getStem);
+  const stemMatches = findEntries(entries, stems);
+  if (stemMatches.length > 0) return stemMatches;
+  const topics = entries.filter(({ favourite }) => favourite.kind === 'topic');
+  return stems
+    .filter((stem) => stem.length >= MIN_STEM_LENGTH)
+    .map((stem) => findEntries(topics, [stem]))
+    .sort((left, right) => left.length - right.length)
+    .flat();
+}
+
 export function suggestFavourites(entries: SearchEntry[], query: string): Suggestion[] {
   if (!isSearchable(query)) return [];
   const terms = getSearchTerms(query);
-  const exactMatches = findEntries(entries, terms);
-  const matches = exactMatches.length > 0 ? exactMatches : findEntries(entries, terms.map(getStem));
 
   const suggestions: Suggestion[] = [];
-  for (const { favourite, detail } of matches) {
+  for (const { favourite, detail } of findClosestEntries(entries, terms)) {
     if (suggestions.some((suggestion) => isSameFavourite(suggestion.favourite, favourite))) continue;
     suggestions.push({ favourite, detail });
     if (suggestions.length === MAX_SUGGESTION_COUNT) break;

@@ -7,8 +7,8 @@ import { normalizeText } from './text';
 // Likeness runs from 0 to 1. A listed book always outranks one that only shares tags.
 const LIST_POSITION_DECAY = 0.03;
 const MIN_LISTED_LIKENESS = 0.75;
-const REVERSE_LISTED_LIKENESS = 0.65;
-const MAX_TAG_LIKENESS = 0.6;
+const REVERSE_LISTED_LIKENESS = 0.55;
+const MAX_TAG_LIKENESS = 0.4;
 const MAIN_THEME_LIKENESS = 0.85;
 const TOPIC_LIKENESS = 0.65;
 const ROUNDING_TOLERANCE = 1e-9;

@@ -5,14 +5,13 @@ import type { Favourite } from './tastes';
 import { addWishWeights, roundScore } from './weights';
 
 const GENRE_BONUS = 0.5;
-const BEST_AGE_BONUS = 2.5;
 // A book that is too young disappoints more than one that is a stretch.
-const LOSS_PER_YEAR_TOO_YOUNG = 0.6;
-const LOSS_PER_YEAR_TOO_OLD = 0.4;
+const LOSS_PER_YEAR_TOO_YOUNG = 1.25;
+const LOSS_PER_YEAR_TOO_OLD = 0.75;
 const FAVOURITE_BONUS = 6;
-const TOPIC_BONUS = 9;
-const LIKED_BOOK_BONUS = 1.5;
-const DISLIKED_BOOK_PENALTY = 1.5;
+const TOPIC_BONUS = 8.5;
+const LIKED_BOOK_BONUS = 2.5;
+const DISLIKED_BOOK_PENALTY = 2.5;
 
 export interface ScoringInput {
   weights: TagWeights;
@@ -42,10 +41,10 @@ function getTargetAge({ age, wishes }: ScoringInput): number | null {
   return Math.min(Math.max(shiftedAge, MIN_READER_AGE), MAX_READER_AGE);
 }
 
-function scoreAge({ best_age }: BookProfile, targetAge: number | null): number {
+function getAgePenalty({ best_age }: BookProfile, targetAge: number | null): number {
   if (best_age === null || targetAge === null) return 0;
   const lossPerYear = best_age < targetAge ? LOSS_PER_YEAR_TOO_YOUNG : LOSS_PER_YEAR_TOO_OLD;
-  return Math.max(0, BEST_AGE_BONUS - lossPerYear * Math.abs(best_age - targetAge));
+  return lossPerYear * Math.abs(best_age - targetAge);
 }
 
 /** Returns a function that scores a book, or returns undefined for a book with no weighted tag. */
@@ -66,7 +65,7 @@ export function createScorer(index: CatalogIndex, input: ScoringInput) {
   return (book: BookProfile): Candidate | undefined => {
     const tagScore = scoreTags(book, weights);
     if (tagScore === 0) return undefined;
-    const pathScore = tagScore + scoreAge(book, targetAge);
+    const pathScore = tagScore - getAgePenalty(book, targetAge);
     if (references.length === 0) return { book, score: roundScore(pathScore), resembles: null };
 
     const allLikeness = measureLikeness(book);

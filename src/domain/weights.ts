@@ -3,7 +3,7 @@ import { createCatalogIndex, type CatalogIndex } from './catalogIndex';
 import { getMainThemeTag } from './tags';
 
 /** The reader states a wish and only approximates with a card, so a wish counts for more than its weight of 0 to 3. */
-const WISH_WEIGHT_FACTOR = 2;
+const WISH_WEIGHT_FACTOR = 3;
 
 /** Removes floating-point error, so that 0.1 + 0.2 ties with 0.3. */
 export function roundScore(score: number): number {
