@@ -81,6 +81,7 @@ for (const [viewport, fontScale] of [
   [{ width: 320, height: 568 }, 1],
   [{ width: 320, height: 568 }, 2],
   [{ width: 820, height: 1180 }, 1],
+  [{ width: 820, height: 1180 }, 2],
 ]) {
   test.describe(`${viewport.width} px, text at ${fontScale * 100} percent`, () => {
     test.use({ viewport });
