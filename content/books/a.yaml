@@ -33,7 +33,7 @@
   best_age: 15
   length: medium
   main_themes: [intrigue]
-  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, visible_difference, norse_myths, royal_court, sea, antihero, epic_fantasy, dark_fantasy, revenge]
+  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, visible_difference, norse_myths, royal_court, sea, antihero, epic_fantasy, dark_fantasy, revenge, physically_weak]
   first_choice_for: [intrigue, royal_court, revenge]
   similar: [sanderson-pepel-i-stal, kastell-tvorets-zaklinaniy, tahir-ugolyok-v-peple, semyonova-volkodav, pekhov-kradushchiysya-v-teni, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -81,8 +81,8 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking, eccentric_family]
-  first_choice_for: [grandparents, girls_friendship, comic_trouble, family_warmth, soviet_life, eccentric_family]
+  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking, eccentric_family, pranks]
+  first_choice_for: [grandparents, girls_friendship, comic_trouble, family_warmth, soviet_life, eccentric_family, pranks]
   similar: [parr-vafelnoe-serdtse, darrell-moya-semya-i-drugie-zveri, gosinni-malysh-nikolya, dumbadze-ya-babushka-iliko-i-illarion, arru-vino-omlet-s-sakharom, nusinova-priklyucheniya-dzherika, nestayko-toreadory-iz-vasyukovki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -106,8 +106,8 @@
   best_age: 17
   length: medium
   main_themes: [family_warmth]
-  tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, note_suicide_mention, magical_realism, village, ethnic_roots, grandparents]
-  first_choice_for: [family_warmth, village, magical_realism]
+  tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, note_suicide_mention, magical_realism, village, ethnic_roots, grandparents, contemporary_russian_prose]
+  first_choice_for: [family_warmth, village, magical_realism, contemporary_russian_prose]
   similar: [garsia-markes-sto-let-odinochestva, dumbadze-ya-babushka-iliko-i-illarion, abgaryan-lyudi-kotorye-vsegda-so-mnoy, bakman-babushka-velela-klanyatsya, yakhina-deti-moi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -131,7 +131,8 @@
   best_age: 12
   length: short
   main_themes: [sport, special_gift]
-  tags: [dreamer, school_life, big_passion, magic_nearby, last_century, inspiring, warm, ends_well, moderate, boy_lead, some_romance, niche, note_none, lies, soviet_life, dream_worlds, running_swimming]
+  tags: [dreamer, school_life, big_passion, magic_nearby, last_century, inspiring, warm, ends_well, moderate, boy_lead, some_romance, niche, note_none, lies, soviet_life, dream_worlds, running_swimming, unearned_success, unathletic_beginner]
+  first_choice_for: [unearned_success, unathletic_beginner]
   similar: [bulychyov-umenie-kidat-myach, tomin-shel-po-gorodu-volshebnik, veltistov-elektronik, kryus-tim-taler, belyaev-ariel]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -155,7 +156,8 @@
   best_age: 12
   length: long
   main_themes: [voyage]
-  tags: [adventurer, journey, future_science, last_century, inspiring, ends_well, demanding, boy_lead, no_romance, dated, note_death, note_animal_death, sea, spies, inventions, biology]
+  tags: [adventurer, journey, future_science, last_century, inspiring, ends_well, demanding, boy_lead, no_romance, dated, note_death, note_animal_death, sea, spies, inventions, biology, submarines]
+  first_choice_for: [submarines]
   similar: [vern-tainstvennyy-ostrov, belyaev-chelovek-amfibiya, riordan-doch-glubin, doyl-zateryannyy-mir, matveev-zelenye-tsepochki]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -179,8 +181,8 @@
   best_age: 15
   length: medium
   main_themes: [space, comic_trouble]
-  tags: [joker, quiet_observer, journey, future_science, last_century, funny, twist, ends_well, moderate, man_lead, no_romance, sure_hit, note_death, note_animal_death, note_alcohol, note_suicide_mention, absurd, satire, aliens, ordinary_hero]
-  first_choice_for: [aliens, absurd]
+  tags: [joker, quiet_observer, journey, future_science, last_century, funny, twist, ends_well, moderate, man_lead, no_romance, sure_hit, note_death, note_animal_death, note_alcohol, note_suicide_mention, absurd, satire, aliens, ordinary_hero, british_humour, comic_science_fiction]
+  first_choice_for: [aliens, absurd, british_humour, comic_science_fiction]
   similar: [pratchett-mor-uchenik-smerti, shekli-bilet-na-planetu-tranay, lem-zvyozdnye-dnevniki, gromyko-ulanov-kosmobiolukhi, teylor-my-legion-my-bob, strugatskie-ponedelnik, uells-otkaz-vseh-sistem]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -206,8 +208,8 @@
   best_age: 13
   length: long
   main_themes: [animal_heroes]
-  tags: [protector, animals_nature, journey, real_world, last_century, gripping, thoughtful, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_violence, note_frightening, note_abduction, wild_animals, team_of_friends]
-  first_choice_for: [animal_heroes]
+  tags: [protector, animals_nature, journey, real_world, last_century, gripping, thoughtful, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_violence, note_frightening, note_abduction, wild_animals, team_of_friends, class_leadership, rabbits_rodents]
+  first_choice_for: [animal_heroes, rabbits_rodents]
   similar: [hanter-stan-dikim, tolkin-khobbit, pratchett-izumitelnyy-moris, fombel-tobi-lolness, pitersen-myshinaya-gvardiya, larvud-legenda-o-podkine]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -233,8 +235,8 @@
   best_age: 15
   length: long
   main_themes: [quest, prejudice]
-  tags: [rebel, journey, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_persecution, note_discrimination, note_sexual_violence, note_domestic_abuse, note_abduction, global_south, warrior_girl, epic_fantasy, enemies_to_lovers, uprising]
-  first_choice_for: [quest]
+  tags: [rebel, journey, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_persecution, note_discrimination, note_sexual_violence, note_domestic_abuse, note_abduction, global_south, warrior_girl, epic_fantasy, enemies_to_lovers, uprising, african_fantasy]
+  first_choice_for: [quest, african_fantasy]
   similar: [tahir-ugolyok-v-peple, ifueko-luchezarnaya, bardugo-ten-i-kost, aveyard-alaya-koroleva, sikkarelli-posledniy-namsara, chzhao-pesn-serebra, sanderson-pepel-i-stal]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -340,8 +342,8 @@
   best_age: 15
   length: long
   main_themes: [first_love, comic_trouble]
-  tags: [thinker, school_life, real_world, set_today, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, graphic_novel, note_sexual_content, note_suicide_mention, romantic_comedy, east_asia, gifted, rich_and_poor, enemies_to_lovers, elite_school, love_confession, school_romance, japan, school_comedy]
-  first_choice_for: [romantic_comedy, love_confession]
+  tags: [thinker, school_life, real_world, set_today, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, graphic_novel, note_sexual_content, note_suicide_mention, romantic_comedy, east_asia, gifted, rich_and_poor, enemies_to_lovers, elite_school, love_confession, school_romance, japan, school_comedy, manga_anime]
+  first_choice_for: [romantic_comedy, love_confession, manga_anime]
   similar: [lyan-v-etot-raz-po-nastoyashchemu, o-xoxo-tseluyu-obnimayu, uest-ty-mne-nravishsya, oba-bakuman, ostin-gordost-i-predubezhdenie, hasekura-volchitsa-i-pryanosti]
   confirmed_by: https://dzen.ru/list/questions/kaguia-v-liubvi-kak-na-voine-ranobe
   annotation: >-
@@ -410,8 +412,8 @@
   best_age: 13
   length: medium
   main_themes: [sport, siblings]
-  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, parent_loss, parent_illness, ball_games, twins, father, anger, brothers, friend_reconciliation]
-  first_choice_for: [siblings, twins, brothers, sport, ball_games, verse]
+  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, parent_loss, parent_illness, ball_games, twins, father, anger, brothers, friend_reconciliation, friend_started_dating, team_conflict, father_illness, reluctant_reader]
+  first_choice_for: [siblings, twins, brothers, sport, ball_games, verse, friend_started_dating, reluctant_reader]
   similar: [svingen-ballada-o-slomannom-nose, yang-novichki-hokkeisty, vardenburg-pravilo-69, korman-restart, shmidt-karter-dzhons, belov-dvizhenie-vverkh]
   annotation: >-
     Близнецы Джош и Джордан — звёзды школьной баскетбольной команды, а финтам их учил отец, бывший профессионал. Они всегда были заодно, но у Джордана появляется девушка, и Джош остаётся один. Обида копится, пока не выплёскивается прямо на площадке. Между тем близится финал, а папа отшучивается от одышки и ни за что не идёт к врачу. Джош рассказывает об этом сезоне короткими стихами, в которых слышны рэп и стук мяча.
@@ -437,9 +439,9 @@
   age: [11, 15]
   best_age: 13
   length: short
-  main_themes: [family_secret, guilt_conscience]
-  tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, foster_family, father, soviet_life]
-  first_choice_for: [family_secret]
+  main_themes: [family_secret]
+  tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, foster_family, father, soviet_life, parent_disillusionment, parents_past]
+  first_choice_for: [family_secret, parent_disillusionment, parents_past]
   similar: [frolov-chto-k-chemu, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, krapivin-zhuravlenok-i-molnii, dotsuk-nevidimyy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -460,7 +462,7 @@
   best_age: 14
   length: short
   main_themes: [guilt_conscience, teachers]
-  tags: [outsider, family_home, school_life, real_world, last_century, thoughtful, dark, ends_bittersweet, moderate, girl_lead, man_lead, no_romance, niche, note_mental_illness, note_illness, gifted, father, soviet_life, drawing]
+  tags: [outsider, family_home, school_life, real_world, last_century, thoughtful, dark, ends_bittersweet, moderate, girl_lead, man_lead, no_romance, niche, note_mental_illness, note_illness, gifted, father, soviet_life, drawing, teacher_favouritism]
   similar: [polonskiy-dozhivem-do-ponedelnika, zheleznikov-chuchelo, vyazemskiy-shut, tendryakov-noch-posle-vypuska, aleksin-razdel-imushchestva]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -483,7 +485,7 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, dreamer, family_home, school_life, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, diary_form, note_none, in_shadow, music, lies, soviet_life, brothers]
+  tags: [joker, dreamer, family_home, school_life, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, diary_form, note_none, in_shadow, music, lies, soviet_life, brothers, older_brother]
   similar: [zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-ochen-strashnaya-istoriya, pivovarova-troyka-s-minusom, kryukova-potapov-k-doske, dashevskaya-skripka-neizvestnogo-mastera, lederman-vsego-odinnadtsat]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -508,7 +510,7 @@
   best_age: 11
   length: short
   main_themes: [unsolved_mystery]
-  tags: [thinker, joker, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, some_romance, niche, note_abduction, young_detectives, books_writing, soviet_life, parody]
+  tags: [thinker, joker, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, some_romance, niche, note_abduction, young_detectives, books_writing, soviet_life, parody, comic_mystery]
   similar: [koval-priklyucheniya-vasi-kurolesova, lindgren-kalle-blumkvist, aleksin-moy-brat-igraet-na-klarnete, zheleznikov-zhizn-i-priklyucheniya-chudaka, gusev-operatsiya-bremenskie-muzykanty, pastis-dnevnik-epik-feyl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -532,7 +534,7 @@
   best_age: 14
   length: short
   main_themes: [parents_conflict]
-  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, mobility, grandparents, mother]
+  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, mobility, grandparents, mother, parent_disillusionment]
   first_choice_for: [grandparents]
   similar: [aleksin-bezumnaya-evdokiya, rubina-dvoynaya-familiya, shcherbakova-vam-i-ne-snilos, frolov-chto-k-chemu, zheleznikov-chuchelo, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -578,8 +580,8 @@
   best_age: 12
   length: medium
   main_themes: [being_different]
-  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, parent_loss, school_refusal, books_writing, mother, wild_animals, home_schooling, unfair_teacher, young_writer, birds]
-  first_choice_for: [being_different, home_schooling, young_writer]
+  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, parent_loss, school_refusal, books_writing, mother, wild_animals, home_schooling, unfair_teacher, young_writer, birds, boring_lessons, father_loss, vivid_imagination, experimental_form]
+  first_choice_for: [being_different, home_schooling, young_writer, boring_lessons, father_loss, vivid_imagination]
   similar: [spinelli-stargerl, maknikoll-slovno-iskra, dashevskaya-ya-ne-tormoz, sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, kuroyanagi-totto-tyan]
   confirmed_by: https://papmambook.ru/articles/2045
   annotation: >-
@@ -593,6 +595,8 @@
       Мина даже спускается под землю, как Орфей, чтобы вернуть папу. Вернуть нельзя, но можно писать о нём и вспоминать его вдвоём с мамой.
     art_music: >-
       Мина пишет как хочет: выдумывает слова, оставляет пустые страницы и никому не сдаёт тетрадь.
+    teachers: >-
+      Учительница требует писать по плану, а у Мины слова растут как хотят, и отказываться от них она не согласна.
 
 - id: almond-novenkiy
   title: "Новенький"
@@ -627,7 +631,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, everyday_magic]
-  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, sibling_illness, new_baby, magical_realism, wild_animals, home_schooling, moving_house, boy_girl_friendship, angels_demons]
+  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, sibling_illness, new_baby, magical_realism, wild_animals, home_schooling, moving_house, boy_girl_friendship, angels_demons, healthy_sibling]
   first_choice_for: [loved_one_ill, new_baby, sibling_illness, magical_realism]
   similar: [almond-menya-zovut-mina, ness-golos-monstra, paterson-most-v-terabitiyu, hargreyv-dzhuliya-i-akula, dikamillo-paryashchiy-tigr, robinson-marni]
   confirmed_by: https://beta.livelib.ru/review/3313711-skellig-devid-amond
@@ -680,7 +684,7 @@
   best_age: 11
   length: medium
   main_themes: [sport, parents_conflict]
-  tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, parent_expectations, between_parents, football, mother, father]
+  tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, parent_expectations, between_parents, football, mother, father, imposed_career]
   first_choice_for: [parent_expectations, sport, football]
   similar: [yang-novichki-hokkeisty, aleksander-krossover, ivanova-koroleva-gimnastiki, vardenburg-pravilo-69, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -704,7 +708,7 @@
   best_age: 16
   length: medium
   main_themes: [low_mood, bullying]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, public_shame, speech, class_boycott, school_refusal, trauma_recovery, suppressed_feelings, drawing, friends_drifting]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, public_shame, speech, class_boycott, school_refusal, trauma_recovery, suppressed_feelings, drawing, friends_drifting, called_informer]
   first_choice_for: [trauma_recovery]
   similar: [born-vse-mesta-gde-ya-plakala, braun-spisok-nenavisti, stoun-esli-by-my-znali, zappia-eliza-i-ee-monstry, dessen-zamok-i-klyuch, dotsuk-golos]
   confirmed_by: library-lists
@@ -730,8 +734,8 @@
   best_age: 12
   length: medium
   main_themes: [myths, vocation]
-  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, grandparent_loss, parent_expectations, slavic_folklore, afterlife, grandparents, retold_tale, raised_by_grandparents, witches, death_character]
-  first_choice_for: [parent_expectations, grandparent_loss, myths, afterlife, slavic_folklore, vocation]
+  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, grandparent_loss, parent_expectations, slavic_folklore, afterlife, grandparents, retold_tale, raised_by_grandparents, witches, death_character, imposed_career, grandmother_loss]
+  first_choice_for: [parent_expectations, grandparent_loss, myths, afterlife, slavic_folklore, vocation, imposed_career, grandmother_loss]
   similar: [barnhill-devochka-kotoraya-pila-lunnyy-svet, geyman-istoriya-s-kladbishchem, dyorst-devochka-kotoraya-ne-videla-snov, skhap-lampyoshka, kadono-vedmina-sluzhba-dostavki, dzhons-hodyachiy-zamok, hargreyv-devushka-iz-chernil-i-zvyozd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -873,8 +877,8 @@
   best_age: 16
   length: medium
   main_themes: [vocation, quiet_joys]
-  tags: [quiet_observer, real_world, set_today, warm, inspiring, ends_well, easy, woman_lead, man_lead, no_romance, sure_hit, short_stories, note_none, failure, exhaustion, east_asia, books_writing, japan, bookshop]
-  first_choice_for: [vocation, quiet_joys, bookshop]
+  tags: [quiet_observer, real_world, set_today, warm, inspiring, ends_well, easy, woman_lead, man_lead, no_romance, sure_hit, short_stories, note_none, failure, exhaustion, east_asia, books_writing, japan, bookshop, undecided_future]
+  first_choice_for: [vocation, quiet_joys, bookshop, undecided_future]
   similar: [yagisava-dni-v-knizhnom-morisaki, hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, kavaguti-poka-ne-ostyl-kofe, ogava-kantstovary-tsubaki, kim-prachechnaya-stirayushchaya-pechali, kasivay-restoranchik-kamogava]
   confirmed_by: http://rgbs.ru/news/vy-najdete-eto-v-biblioteke-yaponskij-bestseller-v-rossii
   annotation: >-
@@ -901,8 +905,8 @@
   best_age: 15
   length: medium
   main_themes: [quest, siblings]
-  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, parent_loss, steampunk, brothers, magic_system]
-  first_choice_for: [brothers, magic_system, graphic_novel]
+  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, parent_loss, steampunk, brothers, magic_system, limb_loss, manga_anime]
+  first_choice_for: [brothers, magic_system, graphic_novel, manga_anime]
   similar: [sanderson-pepel-i-stal, kisimoto-naruto, horikosi-moya-geroyskaya-akademiya, oda-one-piece, straud-amulet-samarkanda, kastell-tvorets-zaklinaniy, vesterfeld-leviafan]
   confirmed_by: http://geekcity.ru/obzor-mangi-stalnoj-alximik-kniga-1-i-2/
   annotation: >-
@@ -930,8 +934,8 @@
   best_age: 15
   length: medium
   main_themes: [myths, magic_love]
-  tags: [outsider, rebel, journey, magic_world, timeless, gripping, dark, twist, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, sibling_loss, slavic_folklore, royal_court, warrior_girl, monsters, dark_fantasy, monster_hunters, death_character, revenge]
-  first_choice_for: [myths, slavic_folklore, dark_fantasy]
+  tags: [outsider, rebel, journey, magic_world, timeless, gripping, dark, twist, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_abduction, note_frightening, sibling_loss, slavic_folklore, royal_court, warrior_girl, monsters, dark_fantasy, monster_hunters, death_character, revenge, russian_fantasy]
+  first_choice_for: [myths, slavic_folklore, dark_fantasy, russian_fantasy]
   similar: [bardugo-ten-i-kost, arden-medved-i-solovey, lloyd-dzhons-doma-kostey, novik-zimnee-serebro, rodzherson-magiya-shipov, kozinaki-avdyukhina-yarilina-rukopis, garber-odnazhdy-razbitoe-serdtse, gromyko-o-bednom-koshchee]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -955,7 +959,7 @@
   best_age: 16
   length: long
   main_themes: [myths]
-  tags: [rebel, outsider, family_home, past_era, magic_nearby, long_ago, dark, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_domestic_abuse, note_corporal_punishment, note_sexual_violence, note_hunger, note_mental_illness, note_animal_death, step_parent, slavic_folklore, russian_history, witches, horses, girls_rights, enchanted_forest]
+  tags: [rebel, outsider, family_home, past_era, magic_nearby, long_ago, dark, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_domestic_abuse, note_corporal_punishment, note_sexual_violence, note_hunger, note_mental_illness, note_animal_death, step_parent, slavic_folklore, russian_history, witches, horses, girls_rights, enchanted_forest, animal_communication]
   first_choice_for: [myths, slavic_folklore, enchanted_forest]
   similar: [novik-zimnee-serebro, arden-mara-i-morok, semyonova-valkiriya, bogatyreva-kadyn, lloyd-dzhons-doma-kostey, dyachenko-ritual, gromyko-vernye-vragi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1009,8 +1013,8 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cancer, parent_loss, cats, east_asia, road_trip, japan]
-  first_choice_for: [animal_friend, animal_heroes, cats, road_trip, east_asia, japan]
+  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cancer, parent_loss, cats, east_asia, road_trip, japan, pet_separation, tearjerker]
+  first_choice_for: [animal_friend, animal_heroes, cats, road_trip, east_asia, japan, tearjerker]
   similar: [kavamura-esli-vse-koshki-v-mire-ischeznut, sinkay-ona-i-eyo-kot, bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, natsukava-kot-kotoryy-lyubil-knigi, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1036,8 +1040,8 @@
   best_age: 12
   length: medium
   main_themes: [teachers]
-  tags: [quiet_observer, dreamer, school_life, real_world, set_today, warm, thoughtful, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, diary_form, note_persecution, note_child_death, grandparents, father, supportive_adult]
-  first_choice_for: [teachers]
+  tags: [quiet_observer, dreamer, school_life, real_world, set_today, warm, thoughtful, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, diary_form, note_persecution, note_child_death, grandparents, father, supportive_adult, teaching_career]
+  first_choice_for: [teachers, teaching_career]
   similar: [buye-vsyo-iz-za-mistera-terrapta, kuroyanagi-totto-tyan, zhvalevskiy-ya-khochu-v-shkolu, pittsorno-poslushay-moyo-serdtse, hant-mir-glazami-elli, kuznetsova-pomoshchnitsa-angela]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1059,8 +1063,8 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, family_home, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, short_stories, note_none, new_baby, brothers, large_family, eccentric_family]
-  first_choice_for: [siblings, new_baby, brothers, large_family, eccentric_family]
+  tags: [joker, family_home, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, short_stories, note_none, new_baby, brothers, large_family, eccentric_family, younger_brother, older_brother, middle_child]
+  first_choice_for: [siblings, new_baby, brothers, large_family, eccentric_family, younger_brother, middle_child]
   similar: [gosinni-malysh-nikolya, lindo-manolito-ochkarik, berdsell-penderviki, parr-vafelnoe-serdtse, abgaryan-manyunya, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/17755-priklyucheniya-semejki-iz-sherbura
   annotation: >-
@@ -1084,8 +1088,8 @@
   best_age: 14
   length: medium
   main_themes: [voyage]
-  tags: [protector, adventurer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, no_romance, niche, true_story, classic, note_loved_one_death, note_death, note_child_death, note_animal_death, note_hunger, note_discrimination, note_drugs, friend_loss, wilderness, wild_animals, ecology, expedition]
-  first_choice_for: [wilderness]
+  tags: [protector, adventurer, journey, animals_nature, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, no_romance, niche, true_story, classic, note_loved_one_death, note_death, note_child_death, note_animal_death, note_hunger, note_discrimination, note_drugs, friend_loss, wilderness, wild_animals, ecology, expedition, hunting_fishing, nature_writing]
+  first_choice_for: [wilderness, hunting_fishing]
   similar: [fedoseev-zloy-dukh-yambuya, peskov-taezhnyy-tupik, mouet-ne-krichi-volki, rudashevskiy-voron, sepulveda-starik-kotoryy-chital, kheyerdal-kon-tiki]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -1108,8 +1112,8 @@
   best_age: 11
   length: short
   main_themes: [survival]
-  tags: [thinker, animals_nature, on_their_own, real_world, last_century, inspiring, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_animal_death, wilderness]
-  first_choice_for: [wilderness]
+  tags: [thinker, animals_nature, on_their_own, real_world, last_century, inspiring, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_animal_death, wilderness, hunting_fishing]
+  first_choice_for: [wilderness, hunting_fishing]
   similar: [vnukov-odin, oldridzh-posledniy-dyuym, odell-ostrov-golubykh-delfinov, morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, rudashevskiy-voron]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1131,8 +1135,8 @@
   best_age: 12
   length: medium
   main_themes: [online_life, bullying]
-  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, online_harassment, girls_friendship, hackers, language_barrier, online_stranger, psychological_thriller]
-  first_choice_for: [bullying, online_life, online_harassment, online_stranger]
+  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, online_harassment, girls_friendship, hackers, language_barrier, online_stranger, psychological_thriller, online_deception, school_abroad, friends_left_behind]
+  first_choice_for: [bullying, online_life, online_harassment, online_stranger, online_deception, school_abroad]
   similar: [moss-lyusilyuks-setevaya-katastrofa, tor-pravda-ili-posledstviya, korman-restart, mikheeva-ne-predavay-menya, veydzhenen-populyarnost, sagg-devushka-online]
   confirmed_by: https://loemind.keskraamatukogu.ee/2022/05/05/%d1%88%d0%b5%d0%b9%d0%bb%d0%b0-%d0%b0%d0%b2%d0%b5%d1%80%d0%b1%d1%83%d1%85-%d0%b4%d0%be%d0%b1%d0%b0%d0%b2%d1%8c-%d0%bc%d0%b5%d0%bd%d1%8f-%d0%b2-%d0%b4%d1%80%d1%83%d0%b7%d1%8c%d1%8f/
   annotation: >-
@@ -1162,7 +1166,7 @@
   best_age: 16
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, among_friends, past_era, real_world, long_ago, funny, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_alcohol, satire, books_writing, fame]
+  tags: [joker, among_friends, past_era, real_world, long_ago, funny, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_alcohol, satire, books_writing, fame, pranks]
   similar: [ilf-petrov-dvenadtsat-stulev, vudkhaus-polozhites-na-psmita, dzherom-troe-v-lodke, shou-pigmalion, nushich-avtobiografiya]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1187,7 +1191,7 @@
   best_age: 15
   length: long
   main_themes: [intrigue, against_the_system]
-  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, royal_court, love_triangle, superheroes, rich_and_poor, elemental_magic, castes, uprising, undercover]
+  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, royal_court, love_triangle, superheroes, rich_and_poor, elemental_magic, castes, uprising, undercover, romantic_dystopia]
   first_choice_for: [intrigue, royal_court, castes, uprising, undercover]
   similar: [bardugo-ten-i-kost, maas-steklyannyy-tron, kollinz-golodnye-igry, kass-otbor, tahir-ugolyok-v-peple, mafi-razrush-menya, holland-everless]
   confirmed_by: https://beta.livelib.ru/review/1997251-alaya-koroleva-viktoriya-aveyard
@@ -1213,8 +1217,8 @@
   best_age: 17
   length: medium
   main_themes: [big_questions]
-  tags: [thinker, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, demanding, man_lead, no_romance, niche, classic, diary_form, note_suicide_mention, note_death, philosophy, greek_myths, anger]
-  first_choice_for: [philosophy]
+  tags: [thinker, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, demanding, man_lead, no_romance, niche, classic, diary_form, note_suicide_mention, note_death, philosophy, greek_myths, anger, ancient_rome]
+  first_choice_for: [philosophy, ancient_rome]
   similar: [frankl-skazat-zhizni-da, gesse-siddkhartkha, sent-ekzyuperi-planeta-lyudey, gorder-mir-sofii, kalaniti-kogda-dykhanie-rastvoryaetsya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1255,7 +1259,7 @@
   best_age: 16
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, among_friends, real_world, last_century, twist, gripping, dark, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_alcohol, closed_circle, east_asia, desert_island]
+  tags: [thinker, investigation, among_friends, real_world, last_century, twist, gripping, dark, ends_tragically, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_alcohol, closed_circle, east_asia, desert_island, japan]
   first_choice_for: [whodunit, closed_circle]
   similar: [kristi-desyat-negrityat, uketsu-strannyy-dom, tyorton-sem-smertey-eveliny-hardkasl, stivenson-kazhdyy-v-nashey-seme, leru-tayna-zhyoltoy-komnaty, dzhekson-horoshih-devochek-ne-ubivayut]
   confirmed_by: https://beta.livelib.ru/review/4896826-ubijstva-v-desyatiugolnom-dome-yukito-ayatsudzi
@@ -1275,7 +1279,7 @@
   best_age: 14
   length: short
   main_themes: [teachers]
-  tags: [dreamer, protector, school_life, past_era, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, classic, note_sexual_violence, note_domestic_abuse, note_violence, note_abduction, note_discrimination, girls_rights, village, soviet_life, supportive_adult]
+  tags: [dreamer, protector, school_life, past_era, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, classic, note_sexual_violence, note_domestic_abuse, note_violence, note_abduction, note_discrimination, girls_rights, village, soviet_life, supportive_adult, purpose_of_study, teaching_career]
   similar: [rasputin-uroki-frantsuzskogo, aytmatov-rannie-zhuravli, yusufzay-ya-malala, polonskiy-dozhivem-do-ponedelnika, keller-istoriya-moey-zhizni, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1321,7 +1325,7 @@
   best_age: 15
   length: medium
   main_themes: [space, intrigue]
-  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, maths_physics, space_opera]
+  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, maths_physics, space_opera, politics]
   first_choice_for: [space_opera]
   similar: [gerbert-dyuna, azimov-konets-vechnosti, klark-gorod-i-zvyozdy, lyu-zadacha-tryoh-tel, chaykovski-deti-vremeni, strugatskie-trudno-byt-bogom, khaynlayn-grazhdanin-galaktiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1343,7 +1347,7 @@
   best_age: 16
   length: medium
   main_themes: [time_travel]
-  tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, note_death, time_loop, philosophy]
+  tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, note_death, time_loop, philosophy, philosophical_science_fiction]
   first_choice_for: [time_travel]
   similar: [khaynlayn-dver-v-leto, azimov-akademiya, krauch-tyomnaya-materiya, strugatskie-trudno-byt-bogom, klark-gorod-i-zvyozdy, chan-istoriya-tvoey-zhizni, lukyanenko-chernovik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1368,8 +1372,8 @@
   best_age: 14
   length: short
   main_themes: [vocation, exams]
-  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, feeling_stupid, gifted, hackers]
-  first_choice_for: [exams, failure, vocation]
+  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, feeling_stupid, gifted, hackers, exam_fear, failed_exam, purpose_of_study, undecided_future, single_sitting]
+  first_choice_for: [exams, failure, vocation, exam_fear, failed_exam, purpose_of_study, undecided_future, single_sitting]
   similar: [azimov-ya-robot, louri-dayushchiy, khaynlayn-astronavt-dzhons, kard-igra-endera, bredberi-451-gradus-po-farengeytu, kiz-tsvety-dlya-eldzhernona, klark-gorod-i-zvyozdy]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -1392,8 +1396,8 @@
   best_age: 14
   length: medium
   main_themes: [robots]
-  tags: [thinker, investigation, future_science, set_in_future, thoughtful, twist, ends_well, moderate, woman_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_none, inventions, androids]
-  first_choice_for: [robots, short_stories]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, twist, ends_well, moderate, woman_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_none, inventions, androids, science_fiction_stories, robotics]
+  first_choice_for: [robots, short_stories, science_fiction_stories, robotics]
   similar: [azimov-akademiya, lem-rasskazy-o-pilote-pirkse, uells-otkaz-vseh-sistem, bredberi-chelovek-v-kartinkakh, dik-mechtayut-li-androidy, shekli-bilet-na-planetu-tranay, teylor-my-legion-my-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

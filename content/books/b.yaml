@@ -32,8 +32,8 @@
   best_age: 14
   length: short
   main_themes: [vocation, being_different]
-  tags: [dreamer, outsider, big_passion, animals_nature, magic_nearby, timeless, inspiring, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_suicide_mention, philosophy, aviation, birds]
-  first_choice_for: [vocation, birds]
+  tags: [dreamer, outsider, big_passion, animals_nature, magic_nearby, timeless, inspiring, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_suicide_mention, philosophy, aviation, birds, pursuing_dream, spiritual_search]
+  first_choice_for: [vocation, birds, spiritual_search]
   similar: [sent-ekzyuperi-malenkiy-prints, koelo-alkhimik, pelevin-zatvornik-i-shestipalyy, khvan-kurochka-kotoraya-mechtala-letat, gesse-siddkhartkha, kheminguey-starik-i-more]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -56,8 +56,8 @@
   best_age: 16
   length: long
   main_themes: [grief]
-  tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparent_loss, cancer, step_parent, grandparents, new_baby]
-  first_choice_for: [grief, grandparents, grandparent_loss, family_warmth]
+  tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparent_loss, cancer, step_parent, grandparents, new_baby, mocked_as_nerd, grandmother_loss, loss_after_illness, mothers_new_partner]
+  first_choice_for: [grief, grandparents, grandparent_loss, family_warmth, grandmother_loss]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, foer-zhutko-gromko-i-zapredelno-blizko, hayd-ne-otpuskay-menya-nikogda, shmitt-oskar-i-rozovaya-dama, abgaryan-s-neba-upali-tri-yabloka, zusak-ya-poslannik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -88,8 +88,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love, new_kid]
-  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_sexual_content, note_drugs, note_alcohol, note_illness, parent_loss, step_parent, romantic_comedy, elite_school, moving_house, online_stranger, pen_pal_romance, school_romance]
-  first_choice_for: [new_kid, step_parent, parent_loss, elite_school, moving_house, online_stranger, first_love, pen_pal_romance, school_romance]
+  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_sexual_content, note_drugs, note_alcohol, note_illness, parent_loss, step_parent, romantic_comedy, elite_school, moving_house, online_stranger, pen_pal_romance, school_romance, rejected_by_class, mother_loss, stepmother, step_siblings, friends_left_behind]
+  first_choice_for: [new_kid, step_parent, parent_loss, elite_school, moving_house, online_stranger, first_love, pen_pal_romance, school_romance, rejected_by_class, mother_loss, stepmother, step_siblings, friends_left_behind]
   similar: [uest-ty-mne-nravishsya, han-vsem-parnyam, uelch-lyubov-i-morozhenoe, zappia-eliza-i-ee-monstry, novak-moya-zhizn-s-malchikami-uolter, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -118,8 +118,8 @@
   best_age: 16
   length: medium
   main_themes: [growing_up, first_love]
-  tags: [dreamer, among_friends, summer_holidays, past_era, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, note_loved_one_death, note_alcohol, note_sexual_content, note_war, note_persecution, sea, soviet_life, team_of_friends, leaving_school]
-  first_choice_for: [leaving_school]
+  tags: [dreamer, among_friends, summer_holidays, past_era, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, note_loved_one_death, note_alcohol, note_sexual_content, note_war, note_persecution, sea, soviet_life, team_of_friends, leaving_school, leaving_home, military_service]
+  first_choice_for: [leaving_school, leaving_home]
   similar: [vasilev-zavtra-byla-voyna, shefner-sestra-pechali, okudzhava-bud-zdorov-shkolyar, noulz-separatnyy-mir, remark-tri-tovarishcha]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -251,8 +251,8 @@
   best_age: 15
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_child_death, note_domestic_abuse, note_alcohol, note_violence, note_death, ciphers, love_triangle, rich_and_poor, young_detectives]
-  first_choice_for: [unsolved_mystery, love_triangle, ciphers]
+  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_child_death, note_domestic_abuse, note_alcohol, note_violence, note_death, ciphers, love_triangle, rich_and_poor, young_detectives, romantic_mystery]
+  first_choice_for: [unsolved_mystery, love_triangle, ciphers, romantic_mystery]
   similar: [barns-grandioznaya-igra, dzhekson-horoshih-devochek-ne-ubivayut, karter-vorovskaya-semeyka, lokhart-vinovata-lozh, garber-karaval, perrin-opasnaya-igra-babuli, gir-zamok-v-oblakakh]
   confirmed_by: https://beta.livelib.ru/review/5721403-igry-naslednikov-dzhennifer-linn-barns
   annotation: >-
@@ -278,8 +278,8 @@
   best_age: 16
   length: medium
   main_themes: [whodunit, thriller]
-  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, dark, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, serial_killer, young_detectives, mind, love_triangle, gifted, cold_case, forensics, psychological_thriller]
-  first_choice_for: [whodunit, thriller, young_detectives, serial_killer, cold_case, forensics]
+  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, dark, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, serial_killer, young_detectives, mind, love_triangle, gifted, cold_case, forensics, psychological_thriller, romantic_mystery]
+  first_choice_for: [whodunit, thriller, young_detectives, serial_killer, cold_case, forensics, romantic_mystery]
   similar: [dzhekson-horoshih-devochek-ne-ubivayut, barns-igry-naslednikov, maniskalko-ohota-na-dzheka-potroshitelya, moldavski-klub-meri-shelli, biti-krov-i-lunnyy-svet, uketsu-strannyy-dom]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -300,7 +300,7 @@
   best_age: 14
   length: medium
   main_themes: [poverty, online_life]
-  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, moderate, boy_lead, some_romance, niche, note_bullying, note_suicide_mention, note_loved_one_death, rich_and_poor, gifted, hackers, elite_school, online_stranger]
+  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, moderate, boy_lead, some_romance, niche, note_bullying, note_suicide_mention, note_loved_one_death, rich_and_poor, gifted, hackers, elite_school, online_stranger, online_image, rejected_by_class]
   first_choice_for: [online_life, rich_and_poor, elite_school]
   similar: [dashevskaya-den-chisla-pi, rain-chelovek-deyteriya, svingen-ballada-o-slomannom-nose, murashova-klass-korrektsii, nemesh-subtitry, khyofler-tanets-glubokovodnoy-meduzy]
   confirmed_by: https://mybook.ru/author/evgeniya-basova/podrostok-ashim/reviews
@@ -326,7 +326,7 @@
   best_age: 12
   length: medium
   main_themes: [games, guilt_conscience]
-  tags: [adventurer, among_friends, future_science, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_illness, friend_loss, trauma_recovery, hospital_stay, inside_game, minecraft]
+  tags: [adventurer, among_friends, future_science, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_illness, friend_loss, trauma_recovery, hospital_stay, inside_game, minecraft, game_novelization]
   first_choice_for: [inside_game, minecraft]
   similar: [bruks-minecraft-ostrov, fray-minecraft-puteshestvie, izmaylov-eto-prosto-igra, pratchett-tolko-ty-mozhesh-spasti, kavahara-sword-art-online]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -349,8 +349,8 @@
   best_age: 12
   length: short
   main_themes: [loved_one_ill, appearance]
-  tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech, sibling_illness, feeling_ugly, intellectual_disability, brothers]
-  first_choice_for: [loved_one_ill, appearance, in_shadow, sibling_illness, feeling_ugly, intellectual_disability]
+  tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech, sibling_illness, feeling_ugly, intellectual_disability, brothers, younger_brother, middle_child, healthy_sibling, changing_body, comparing_looks]
+  first_choice_for: [loved_one_ill, appearance, in_shadow, sibling_illness, feeling_ugly, intellectual_disability, younger_brother, changing_body, comparing_looks]
   similar: [bogatyreva-ya-sestra-totoro, britt-dzheyn-lisa-i-ya, krich-dve-luny, maknikoll-slovno-iskra, palasio-chudo]
   confirmed_by: https://m.livelib.ru/award/155/event/2446
   annotation: >-
@@ -376,8 +376,8 @@
   best_age: 13
   length: medium
   main_themes: [sport, rivalry]
-  tags: [dreamer, big_passion, family_home, real_world, set_today, inspiring, warm, ends_well, easy, girl_lead, no_romance, niche, true_story, note_neglect, note_drugs, note_alcohol, note_hunger, failure, foster_family, skating_gymnastics, grandparents, athlete_memoir, coach]
-  first_choice_for: [sport, rivalry, skating_gymnastics, athlete_memoir]
+  tags: [dreamer, big_passion, family_home, real_world, set_today, inspiring, warm, ends_well, easy, girl_lead, no_romance, niche, true_story, note_neglect, note_drugs, note_alcohol, note_hunger, failure, foster_family, skating_gymnastics, grandparents, athlete_memoir, coach, quitting_sport, sports_injury, lost_competition, competition_nerves, failed_tryout, sports_career, pursuing_dream, parent_drug_use, removed_from_parents, success_story]
+  first_choice_for: [sport, rivalry, skating_gymnastics, athlete_memoir, quitting_sport, lost_competition, competition_nerves, failed_tryout, sports_career, failure, success_story]
   similar: [sharapova-neuderzhimaya, ivanova-koroleva-gimnastiki, uotson-sila-mechty, vuychich-zhizn-bez-granits, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://m.sports.ru/gymnastics/blogs/3258464.html
   annotation: >-
@@ -424,8 +424,8 @@
   best_age: 15
   length: medium
   main_themes: [real_scare]
-  tags: [protector, investigation, family_home, uncanny_world, set_today, scary, gripping, dark, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_violence, note_animal_death, note_animal_cruelty, note_frightening, note_mental_illness, note_illness, note_suicide, friend_loss, monsters, ghosts, haunted_house, creepy_dolls]
-  first_choice_for: [real_scare, monsters, creepy_dolls]
+  tags: [protector, investigation, family_home, uncanny_world, set_today, scary, gripping, dark, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_violence, note_animal_death, note_animal_cruelty, note_frightening, note_mental_illness, note_illness, note_suicide, friend_loss, monsters, ghosts, haunted_house, creepy_dolls, intense_horror]
+  first_choice_for: [real_scare, monsters, creepy_dolls, intense_horror]
   similar: [bleyk-anna-v-krovavo-alom, dunkan-tayna-shkoly-blekvud, kouton-serebryanye-glaza, kreyg-dom-soli-i-pechali, harding-pesnya-kukushki, safon-marina, uketsu-strannyy-dom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -446,8 +446,8 @@
   best_age: 11
   length: medium
   main_themes: [illness_disability, friendship]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, toxic_friendship, girls_friendship, friends_drifting, first_friend]
-  first_choice_for: [illness_disability, friendship, blind_deaf, first_friend, graphic_novel]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, toxic_friendship, girls_friendship, friends_drifting, first_friend, best_friend_quarrel, hearing_loss, new_diagnosis, simple_russian]
+  first_choice_for: [illness_disability, friendship, blind_deaf, first_friend, graphic_novel, hearing_loss, new_diagnosis, simple_russian]
   similar: [palasio-chudo, gleytsman-boltushka, britt-dzheyn-lisa-i-ya, hant-mir-glazami-elli, gryontvedt-privet-eto-ya, dreyper-privet-davay-pogovorim]
   confirmed_by: https://voginfo.ru/culture/2017/09/15/superukho
   annotation: >-
@@ -461,6 +461,8 @@
       Аппарат, которого Сиси стыдилась, она мысленно превращает в снаряжение супергероини.
     loneliness: >-
       Когда гасят свет и по губам уже не прочесть, Сиси остаётся одна посреди весёлой ночёвки.
+    controlling_relationship: >-
+      Первая подруга Сиси всё решает за двоих, и оставаться с ней только из страха одиночества всё тяжелее.
 
 - id: bellers-tayna-doma-s-chasami
   title: "Тайна дома с часами"
@@ -472,8 +474,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, outsider, new_school_moving, family_home, uncanny_world, magic_nearby, last_century, scary, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_frightening, weight, ghosts, witches, small_town, haunted_house, wizard_apprentice]
-  first_choice_for: [haunted_house]
+  tags: [quiet_observer, outsider, new_school_moving, family_home, uncanny_world, magic_nearby, last_century, scary, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_frightening, weight, ghosts, witches, small_town, haunted_house, wizard_apprentice, boy_weight, mild_horror]
+  first_choice_for: [haunted_house, mild_horror]
   similar: [fisher-zavodnaya-vorona, blek-spaydervik, dzhons-zakoldovannaya-zhizn, geyman-koralina, guterson-tayna-otelya-zimniy-dom, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -499,7 +501,7 @@
   best_age: 15
   length: long
   main_themes: [sport]
-  tags: [rebel, big_passion, real_world, last_century, inspiring, thoughtful, moderate, man_lead, niche, true_story, note_death, note_illness, note_alcohol, ball_games, soviet_life, athlete_memoir, coach]
+  tags: [rebel, big_passion, real_world, last_century, inspiring, thoughtful, moderate, man_lead, niche, true_story, note_death, note_illness, note_alcohol, ball_games, soviet_life, athlete_memoir, coach, sports_career]
   first_choice_for: [sport, ball_games, athlete_memoir]
   similar: [fetisov-overtaym, ibragimovich-ya-zlatan, sharapova-neuderzhimaya, aleksander-krossover, nayt-prodavets-obuvi]
   confirmed_by: https://shkola2-0.ru/ucheniku/istorii/izbrannoe-iz-avtobiografii-sergeya-belova
@@ -522,7 +524,8 @@
   best_age: 13
   length: medium
   main_themes: [special_gift]
-  tags: [outsider, protector, journey, future_science, last_century, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_abduction, note_corporal_punishment, note_suicide_mention, note_discrimination, note_hunger, note_violence, note_death, global_south, superheroes, boarding_school, human_experiments]
+  tags: [outsider, protector, journey, future_science, last_century, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_abduction, note_corporal_punishment, note_suicide_mention, note_discrimination, note_hunger, note_violence, note_death, note_child_death, global_south, superheroes, boarding_school, human_experiments, india, human_flight]
+  first_choice_for: [human_flight]
   similar: [belyaev-chelovek-amfibiya, uells-chelovek-nevidimka, grin-alye-parusa, bulychyov-umenie-kidat-myach, abramov-vyshe-radugi, bakh-chayka-dzhonatan-livingston]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -547,8 +550,8 @@
   best_age: 13
   length: medium
   main_themes: [special_gift, first_love]
-  tags: [outsider, dreamer, animals_nature, future_science, last_century, gripping, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, classic, note_abduction, note_suicide_mention, note_illness, note_animal_death, note_discrimination, note_death, sea, biology, medicine, mermaids, human_experiments, sea_animals]
-  first_choice_for: [special_gift, mermaids, human_experiments, sea]
+  tags: [outsider, dreamer, animals_nature, future_science, last_century, gripping, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, classic, note_abduction, note_suicide_mention, note_illness, note_animal_death, note_discrimination, note_death, sea, biology, medicine, mermaids, human_experiments, sea_animals, soviet_science_fiction]
+  first_choice_for: [special_gift, mermaids, human_experiments, sea, soviet_science_fiction]
   similar: [belyaev-ariel, uells-chelovek-nevidimka, vern-tainstvennyy-ostrov, grin-alye-parusa, doyl-zateryannyy-mir, riordan-doch-glubin]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -575,8 +578,7 @@
   best_age: 14
   length: short
   main_themes: [appearance]
-  tags: [outsider, rebel, big_passion, future_science, last_century, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_discrimination, note_death, note_alcohol, visible_difference, unrequited_love, theatre_film, fame, medicine, satire]
-  first_choice_for: [visible_difference]
+  tags: [outsider, rebel, big_passion, future_science, last_century, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_discrimination, note_death, note_alcohol, visible_difference, unrequited_love, theatre_film, fame, medicine, satire, boy_appearance, unusual_height, filmmaking]
   similar: [uells-chelovek-nevidimka, stivenson-dzhekil-i-khayd, leru-prizrak-opery, tolstoy-an-giperboloid-inzhenera-garina, kiz-tsvety-dlya-eldzhernona]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -603,7 +605,7 @@
   best_age: 13
   length: medium
   main_themes: [science, thriller]
-  tags: [rebel, protector, investigation, future_science, last_century, gripping, scary, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, classic, note_suicide, note_death, note_loved_one_death, note_abduction, note_violence, note_frightening, note_mental_illness, note_alcohol, medicine, biology, human_experiments]
+  tags: [rebel, protector, investigation, future_science, last_century, gripping, scary, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, classic, note_suicide, note_death, note_loved_one_death, note_abduction, note_violence, note_frightening, note_mental_illness, note_alcohol, medicine, biology, human_experiments, soviet_science_fiction]
   first_choice_for: [human_experiments]
   similar: [belyaev-chelovek-amfibiya, uells-chelovek-nevidimka, bulgakov-sobache-serdtse, stivenson-dzhekil-i-khayd, tolstoy-an-giperboloid-inzhenera-garina, shelli-frankenshteyn]
   public_domain: true
@@ -705,8 +707,8 @@
   best_age: 14
   length: medium
   main_themes: [whodunit, other_world]
-  tags: [thinker, joker, investigation, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, no_romance, niche, note_death, note_alcohol, note_discrimination, slavic_folklore, retold_tale, satire, comic_fantasy, inside_book, magic_detective]
-  first_choice_for: [slavic_folklore, comic_fantasy, magic_detective]
+  tags: [thinker, joker, investigation, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, no_romance, niche, note_death, note_alcohol, note_discrimination, slavic_folklore, retold_tale, satire, comic_fantasy, inside_book, magic_detective, comic_mystery]
+  first_choice_for: [slavic_folklore, comic_fantasy, magic_detective, comic_mystery]
   similar: [belyanin-mech-bez-imeni, gromyko-o-bednom-koshchee, pratchett-strazha-strazha, dashkevich-graf-averin, strugatskie-ponedelnik, filatov-pro-fedota-streltsa, uspenskiy-tam-gde-nas-net]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -731,7 +733,7 @@
   best_age: 13
   length: long
   main_themes: [orphan_adoption, teachers]
-  tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, street_gangs, team_of_friends, soviet_life]
+  tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, street_gangs, team_of_friends, soviet_life, troublemaker_label]
   first_choice_for: [orphanage, street_gangs]
   similar: [rybakov-kortik, kaverin-dva-kapitana, pikul-malchiki-s-bantikami, kestner-letayushchiy-klass, molnar-malchishki-s-ulitsy-pala, kassil-konduit-i-shvambraniya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -755,8 +757,8 @@
   best_age: 12
   length: medium
   main_themes: [grief, guilt_conscience]
-  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, speech, suppressed_feelings, guilt_after_loss, friends_drifting, biology, girls_friendship, women_in_science, sea_animals]
-  first_choice_for: [grief, guilt_conscience, friend_loss, friends_drifting, guilt_after_loss]
+  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, speech, suppressed_feelings, guilt_after_loss, friends_drifting, biology, girls_friendship, women_in_science, sea_animals, mocked_as_nerd, bullied_by_former_friend, replaced_by_friend, sudden_loss, reading_people]
+  first_choice_for: [grief, guilt_conscience, friend_loss, friends_drifting, guilt_after_loss, sudden_loss]
   similar: [sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, paterson-most-v-terabitiyu, krich-dve-luny, maknikoll-slovno-iskra, sted-kogda-my-vstretimsya]
   confirmed_by: library-lists
   annotation: >-
@@ -789,7 +791,7 @@
   best_age: 11
   length: medium
   main_themes: [siblings, quiet_joys]
-  tags: [adventurer, protector, summer_holidays, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, parent_expectations, father, dogs, music, sisters, large_family]
+  tags: [adventurer, protector, summer_holidays, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, parent_expectations, father, dogs, music, sisters, large_family, younger_sister]
   first_choice_for: [siblings, sisters, large_family, quiet_joys]
   similar: [olkott-malenkie-zhenshchiny, parr-vafelnoe-serdtse, arru-vino-omlet-s-sakharom, rensom-lastochki-i-amazonki, bernett-tainstvennyy-sad, montgomeri-anya-iz-zelyonykh-mezoninov, nesbit-pyatero-detey-i-ono]
   confirmed_by: https://papmambook.ru/articles/3903
@@ -841,7 +843,7 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys, loneliness]
-  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, mobility, parent_loss, parental_neglect, balls_manors, wild_animals]
+  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, mobility, parent_loss, parental_neglect, balls_manors, wild_animals, living_with_relatives]
   first_choice_for: [loneliness, quiet_joys]
   similar: [bernett-malenkaya-printsessa, porter-pollianna, montgomeri-anya-iz-zelyonykh-mezoninov, pirs-tom-i-polnochnyy-sad, robinson-marni, berdsell-penderviki, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -872,7 +874,7 @@
   best_age: 15
   length: short
   main_themes: [swashbuckling]
-  tags: [adventurer, past_era, hard_times, real_world, long_ago, funny, ends_well, demanding, man_lead, much_romance, dated, note_war, note_death, note_discrimination, note_alcohol, note_abduction, sea, russian_history]
+  tags: [adventurer, past_era, hard_times, real_world, long_ago, funny, ends_well, demanding, man_lead, much_romance, dated, note_war, note_death, note_discrimination, note_alcohol, note_abduction, sea, russian_history, napoleonic_wars]
   similar: [pushkin-povesti-belkina, sabatini-odisseya-kapitana-blada, stanyukovich-vokrug-sveta-na-korshune, durova-zapiski-kavalerist-devitsy, obrayan-komandir-i-shturman]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -897,8 +899,8 @@
   best_age: 15
   length: medium
   main_themes: [illness_disability]
-  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, friend_illness, hospital_stay, runaway]
-  first_choice_for: [illness_disability, cancer, hospital_stay]
+  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, friend_illness, hospital_stay, runaway, unlikely_friends, own_cancer, limb_loss, new_diagnosis]
+  first_choice_for: [illness_disability, cancer, hospital_stay, own_cancer, limb_loss, new_diagnosis]
   similar: [grin-vinovaty-zvezdy, yun-ves-etot-mir, daveniya-belaya-kak-moloko, kuk-polnochnoe-solntse, krossan-odno-tseloe, sumino-khochu-sest-tvoyu-podzheludochnuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -921,8 +923,8 @@
   best_age: 15
   length: medium
   main_themes: [sport, guilt_conscience]
-  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, friend_loss, guilt_after_loss, running_swimming, girls_friendship, friends_drifting]
-  first_choice_for: [guilt_conscience, friend_loss, guilt_after_loss, running_swimming]
+  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, friend_loss, guilt_after_loss, running_swimming, girls_friendship, friends_drifting, caused_harm]
+  first_choice_for: [guilt_conscience, friend_loss, guilt_after_loss, running_swimming, caused_harm]
   similar: [noulz-separatnyy-mir, reynhardt-skazhi-nam-pravdu, nelson-nebo-povsyudu, makdugl-rozhdennyy-bezhat, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege]
   confirmed_by: https://www.papmambook.ru/articles/3501/
   annotation: >-
@@ -945,7 +947,7 @@
   best_age: 15
   length: medium
   main_themes: [magic_creatures, quest]
-  tags: [outsider, dreamer, journey, magic_world, timeless, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, niche, classic, note_death, note_abduction, literary_puzzle, witches, unicorns, immortality]
+  tags: [outsider, dreamer, journey, magic_world, timeless, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, niche, classic, note_death, note_abduction, literary_puzzle, witches, unicorns, immortality, classic_fantasy]
   first_choice_for: [unicorns]
   similar: [le-guin-volshebnik-zemnomorya, goldman-printsessa-nevesta, dyachenko-ritual, dzhons-hodyachiy-zamok, ende-beskonechnaya-istoriya, sanderson-lokon-s-izumrudnogo-morya]
   annotation: >-
@@ -1019,8 +1021,8 @@
   best_age: 13
   length: short
   main_themes: [war]
-  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, holocaust, second_world_war, refugees, france, photography, wartime_childhood, partisans]
-  first_choice_for: [war, holocaust, photography]
+  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, holocaust, second_world_war, refugees, france, photography, wartime_childhood, partisans, forced_departure, simple_russian]
+  first_choice_for: [war, holocaust, photography, simple_russian]
   similar: [frank-dnevnik-anny-frank, tor-ostrov-v-more, orlev-begi-malchik-begi, bredli-voyna-kotoraya-spasla, zusak-knizhnyy-vor, terlau-zima-vo-vremya-voyny]
   confirmed_by: https://daily.afisha.ru/family/22809-uehali-6-detskih-knig-o-zhizni-vdali-ot-doma
   annotation: >-
@@ -1069,7 +1071,7 @@
   best_age: 11
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, adventurer, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_none, young_detectives, team_of_friends, dogs, village]
+  tags: [thinker, adventurer, investigation, among_friends, real_world, last_century, funny, gripping, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_none, young_detectives, team_of_friends, dogs, village, cozy_mystery]
   similar: [blayton-na-ostrove-sokrovishch, lindgren-kalle-blumkvist, kin-nensi-dryu-i-tayna-starykh-chasov, ivanov-ustinova-tayna-knyazheskoy-usadby, kestner-emil-i-syshchiki, stivens-sovsem-ne-zhenskoe-ubiystvo, shoynemann-agent-na-myagkih-lapah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1090,8 +1092,8 @@
   best_age: 11
   length: long
   main_themes: [magic_creatures]
-  tags: [rebel, adventurer, new_school_moving, family_home, magic_nearby, set_today, gripping, scary, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, note_animal_death, note_death, absent_father, fae, twins, monsters, anger]
-  first_choice_for: [fae]
+  tags: [rebel, adventurer, new_school_moving, family_home, magic_nearby, set_today, gripping, scary, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, note_animal_death, note_death, absent_father, fae, twins, monsters, anger, moving_after_divorce, labelled_bad, simple_russian, illustrated_book]
+  first_choice_for: [fae, simple_russian]
   similar: [sazerlend-zverinets, hirsh-dnevnik-3, sniket-skvernoe-nachalo, teylor-zlomandr, lyuis-lev-koldunya-i-platyanoy-shkaf, randell-neveroyatnye-sozdaniya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1120,7 +1122,7 @@
   best_age: 12
   length: medium
   main_themes: [magic_school]
-  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, mobility, boarding_school, team_of_friends, antihero, father, elemental_magic, wizard_apprentice]
+  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, mobility, boarding_school, team_of_friends, antihero, father, elemental_magic, wizard_apprentice, limping]
   first_choice_for: [magic_school, elemental_magic]
   similar: [rouling-filosofskiy-kamen, riordan-pohititel-molniy, stedman-skandar, alston-amari-i-bratstvo-nochi, kastell-tvorets-zaklinaniy, dileyni-uchenik-vedmaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1192,8 +1194,8 @@
   best_age: 17
   length: medium
   main_themes: [real_scare, myths]
-  tags: [outsider, quiet_observer, summer_holidays, uncanny_world, set_today, scary, dark, twist, ends_bittersweet, moderate, woman_lead, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_frightening, note_mental_illness, note_suicide_mention, note_profanity, slavic_folklore, village, monsters, campfire_tales, enchanted_forest, anomaly_zone]
-  first_choice_for: [real_scare, slavic_folklore]
+  tags: [outsider, quiet_observer, summer_holidays, uncanny_world, set_today, scary, dark, twist, ends_bittersweet, moderate, woman_lead, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_frightening, note_mental_illness, note_suicide_mention, note_profanity, slavic_folklore, village, monsters, campfire_tales, enchanted_forest, anomaly_zone, russian_horror, intense_horror]
+  first_choice_for: [real_scare, slavic_folklore, russian_horror, intense_horror]
   similar: [ivanov-pishcheblok, izmaylov-ubyr, krauch-sosny, dyachenko-vita-nostra, king-siyanie, geyman-okean-v-kontse-dorogi, uketsu-strannyy-dom]
   confirmed_by: https://www.mirf.ru/book/darya-bobyleva-vyurki/
   annotation: >-
@@ -1216,8 +1218,8 @@
   best_age: 16
   length: long
   main_themes: [myths, vocation]
-  tags: [protector, past_era, animals_nature, magic_nearby, long_ago, thoughtful, dark, demanding, girl_lead, some_romance, niche, note_war, note_violence, note_loved_one_death, note_death, warrior_girl, mountains, horses, ethnic_roots]
-  first_choice_for: [warrior_girl]
+  tags: [protector, past_era, animals_nature, magic_nearby, long_ago, thoughtful, dark, demanding, girl_lead, some_romance, niche, note_war, note_violence, note_loved_one_death, note_death, warrior_girl, mountains, horses, ethnic_roots, regional_myths]
+  first_choice_for: [warrior_girl, regional_myths]
   similar: [semyonova-valkiriya, arden-medved-i-solovey, pasternak-zoloto-khravna, le-guin-volshebnik-zemnomorya, dyachenko-dikaya-energiya, novik-zimnee-serebro]
   confirmed_by: https://www.livelib.ru/review/616788-kadyn-irina-bogatyreva
   annotation: >-
@@ -1310,8 +1312,8 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_hunger, note_illness, note_animal_death, sea, medicine, shipwreck]
-  first_choice_for: [shipwreck]
+  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_hunger, note_illness, note_animal_death, sea, medicine, shipwreck, true_survival]
+  first_choice_for: [shipwreck, true_survival]
   similar: [kheyerdal-kon-tiki, garsia-markes-rasskaz-cheloveka-za-bortom, kurilov-odin-v-okeane, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, martel-zhizn-pi]
   confirmed_by: https://beta.livelib.ru/review/1060027-za-bortom-po-svoej-vole-alen-bombar
   annotation: >-
@@ -1334,8 +1336,8 @@
   best_age: 16
   length: medium
   main_themes: [controlling_relationship, heartbreak]
-  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, trauma_recovery, psychotherapy, music, shyness, singing]
-  first_choice_for: [heartbreak, controlling_relationship, breakup]
+  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, trauma_recovery, psychotherapy, music, shyness, singing, partner_cheated, left_by_boyfriend, possessive_partner]
+  first_choice_for: [heartbreak, controlling_relationship, breakup, possessive_partner]
   similar: [anderson-govori, stoun-esli-by-my-znali, oliver-prezhde-chem-ya-upadu, dessen-zamok-i-klyuch, sholokhova-nizhe-bezdny-vyshe-oblakov, braun-spisok-nenavisti]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
@@ -1398,8 +1400,8 @@
   best_age: 16
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_violence, note_sexual_content, note_persecution, note_abduction, pirates, sea, antihero, treasure, assassins]
-  first_choice_for: [assassins, pirates]
+  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_violence, note_sexual_content, note_persecution, note_abduction, pirates, sea, antihero, treasure, assassins, game_novelization]
+  first_choice_for: [assassins, pirates, game_novelization]
   similar: [sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, grann-veydzher, golden-artas, aberkrombi-polkorolya, obrayan-komandir-i-shturman]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1421,8 +1423,8 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend]
-  tags: [outsider, protector, animals_nature, on_their_own, real_world, set_today, warm, inspiring, moving, ends_well, easy, man_lead, no_romance, sure_hit, true_story, note_drugs, note_hunger, note_illness, note_alcohol, note_mental_illness, addiction, homelessness, cats, music, singing, stray_animals]
-  first_choice_for: [addiction, homelessness, animal_friend, cats, stray_animals]
+  tags: [outsider, protector, animals_nature, on_their_own, real_world, set_today, warm, inspiring, moving, ends_well, easy, man_lead, no_romance, sure_hit, true_story, note_drugs, note_hunger, note_illness, note_alcohol, note_mental_illness, addiction, homelessness, cats, music, singing, stray_animals, reluctant_reader, simple_russian]
+  first_choice_for: [addiction, homelessness, animal_friend, cats, stray_animals, reluctant_reader, simple_russian]
   similar: [arikava-khroniki-stranstvuyushchego-kota, grogen-marli-i-my, uells-kot-po-imeni-alfi, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh, sinkay-ona-i-eyo-kot]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1447,8 +1449,8 @@
   best_age: 14
   length: medium
   main_themes: [appearance, bullying]
-  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, public_shame, online_harassment, feeling_ugly, road_trip, girls_friendship, cooking, girls_rights, france]
-  first_choice_for: [bullying, appearance, girls_friendship, public_shame, weight, online_harassment, feeling_ugly, road_trip, france]
+  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, public_shame, online_harassment, feeling_ugly, road_trip, girls_friendship, cooking, girls_rights, france, hurtful_nickname, cycling]
+  first_choice_for: [bullying, appearance, girls_friendship, public_shame, weight, online_harassment, feeling_ugly, road_trip, france, hurtful_nickname, cycling]
   similar: [khyofler-tanets-glubokovodnoy-meduzy, dessen-luna-v-karmane, smeyl-devushka-gik, veydzhenen-populyarnost, myuray-umnik, niven-s-chistogo-lista]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/7604/
   annotation: >-
@@ -1584,7 +1586,7 @@
   best_age: 11
   length: medium
   main_themes: [magic_school, special_gift]
-  tags: [outsider, adventurer, school_life, animals_nature, new_school_moving, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_abduction, note_child_death, foster_family, werewolves, wild_animals, boarding_school, team_of_friends]
+  tags: [outsider, adventurer, school_life, animals_nature, new_school_moving, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_abduction, note_child_death, foster_family, werewolves, wild_animals, boarding_school, team_of_friends, animal_communication]
   first_choice_for: [special_gift, werewolves]
   similar: [hanter-stan-dikim, sazerlend-zverinets, stedman-skandar, messendzher-lunnyy-zhavoronok, rouling-filosofskiy-kamen, grey-govoryashchiy-s-voronami, kessler-emili-i-eyo-hvost]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1639,8 +1641,8 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, foster_family, desert_island, wild_animals, mother, androids, birds]
-  first_choice_for: [robots]
+  tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, foster_family, desert_island, wild_animals, mother, androids, birds, simple_russian]
+  first_choice_for: [robots, simple_russian]
   similar: [epplgeyt-ayvan, pennipaker-paks, khvan-kurochka-kotoraya-mechtala-letat, dikamillo-krolik-edvard, almond-novenkiy, patterson-dom-robotov, vegelius-pravda-o-salli-dzhons]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -1689,8 +1691,8 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_suicide, note_death, note_child_death, note_violence, note_war, note_persecution, books_writing, philosophy, mind_control]
-  first_choice_for: [against_the_system]
+  tags: [rebel, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_suicide, note_death, note_child_death, note_violence, note_war, note_persecution, books_writing, philosophy, mind_control, classic_dystopia]
+  first_choice_for: [against_the_system, classic_dystopia]
   similar: [oruell-1984, khaksli-o-divnyy-novyy-mir, zamyatin-my, louri-dayushchiy, kiz-tsvety-dlya-eldzhernona, strugatskie-trudno-byt-bogom, dik-mechtayut-li-androidy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1712,8 +1714,8 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [dreamer, family_home, journey, future_science, set_in_future, thoughtful, twist, scary, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_loved_one_death, note_suicide, note_frightening, note_mental_illness, note_discrimination, note_war, note_child_death, note_violence, aliens]
-  first_choice_for: [short_stories]
+  tags: [dreamer, family_home, journey, future_science, set_in_future, thoughtful, twist, scary, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_loved_one_death, note_suicide, note_frightening, note_mental_illness, note_discrimination, note_war, note_child_death, note_violence, aliens, science_fiction_stories]
+  first_choice_for: [short_stories, science_fiction_stories]
   similar: [bredberi-marsianskie-khroniki, shekli-bilet-na-planetu-tranay, azimov-ya-robot, dal-absolyutno-neozhidannye-istorii, chan-istoriya-tvoey-zhizni, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1734,8 +1736,8 @@
   best_age: 13
   length: short
   main_themes: [time_travel]
-  tags: [journey, future_science, set_in_future, gripping, twist, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_animal_death, ecology, inventions, into_the_past, dinosaurs]
-  first_choice_for: [time_travel, into_the_past, dinosaurs]
+  tags: [journey, future_science, set_in_future, gripping, twist, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_animal_death, ecology, inventions, into_the_past, dinosaurs, single_sitting, science_fiction_stories]
+  first_choice_for: [time_travel, into_the_past, dinosaurs, single_sitting, science_fiction_stories]
   similar: [bredberi-chelovek-v-kartinkakh, shekli-premiya-za-risk, uells-mashina-vremeni, azimov-konets-vechnosti, uelford-puteshestvie-vo-vremeni-s-homyakom, azimov-professiya, doyl-zateryannyy-mir]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1754,8 +1756,8 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [dreamer, new_school_moving, journey, future_science, set_in_future, thoughtful, dark, twist, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_suicide, note_child_death, note_loved_one_death, note_animal_death, note_war, note_discrimination, note_frightening, note_alcohol, aliens, philosophy, nuclear_disaster, alien_planet, mars_moon]
-  first_choice_for: [alien_planet, mars_moon]
+  tags: [dreamer, new_school_moving, journey, future_science, set_in_future, thoughtful, dark, twist, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, short_stories, note_death, note_suicide, note_child_death, note_loved_one_death, note_animal_death, note_war, note_discrimination, note_frightening, note_alcohol, aliens, philosophy, nuclear_disaster, alien_planet, mars_moon, philosophical_science_fiction, science_fiction_stories]
+  first_choice_for: [alien_planet, mars_moon, philosophical_science_fiction]
   similar: [bredberi-chelovek-v-kartinkakh, saymak-peresadochnaya-stantsiya, lem-solyaris, strugatskie-malysh, shekli-bilet-na-planetu-tranay, chan-istoriya-tvoey-zhizni, bulychyov-polovina-zhizni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1805,7 +1807,7 @@
   best_age: 15
   length: medium
   main_themes: [growing_up, quiet_joys]
-  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, grandparent_loss, death_anxiety, grandparents, small_town, friends_drifting, magical_realism]
+  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, grandparent_loss, death_anxiety, grandparents, small_town, friends_drifting, magical_realism, distant_friend]
   first_choice_for: [death_anxiety, growing_up, quiet_joys]
   similar: [saroyan-chelovecheskaya-komediya, li-ubit-peresmeshnika, iskander-detstvo-chika, verkin-osennee-solntse, geyman-okean-v-kontse-dorogi, koval-samaya-lyogkaya-lodka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1855,8 +1857,8 @@
   best_age: 14
   length: long
   main_themes: [whodunit]
-  tags: [thinker, rebel, investigation, family_home, real_world, last_century, funny, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_abduction, note_suicide_mention, note_loved_one_death, note_mental_illness, young_detectives, biology, balls_manors, gifted, father, period_mystery, chemistry, women_in_science]
-  first_choice_for: [young_detectives, chemistry]
+  tags: [thinker, rebel, investigation, family_home, real_world, last_century, funny, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_abduction, note_suicide_mention, note_loved_one_death, note_mental_illness, young_detectives, biology, balls_manors, gifted, father, period_mystery, chemistry, women_in_science, cozy_mystery]
+  first_choice_for: [young_detectives, chemistry, cozy_mystery]
   similar: [harding-derevo-lzhi, kristi-ubiystvo-rodzhera-ekroyda, springer-enola-holms, stivens-sovsem-ne-zhenskoe-ubiystvo, pulman-rubin-vo-mgle, perrin-opasnaya-igra-babuli, dzhekson-horoshih-devochek-ne-ubivayut]
   confirmed_by: https://papmambook.ru/articles/1591
   annotation: >-
@@ -1882,8 +1884,8 @@
   best_age: 12
   length: long
   main_themes: [unsafe_home, illness_disability]
-  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, mobility, foster_family, panic, abusive_parent, trauma_recovery, second_world_war, horses, mother, anger, supportive_adult, wartime_childhood]
-  first_choice_for: [unsafe_home, foster_family, mobility, abusive_parent, trauma_recovery, horses, wartime_childhood]
+  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, mobility, foster_family, panic, abusive_parent, trauma_recovery, second_world_war, horses, mother, anger, supportive_adult, wartime_childhood, younger_brother, abusive_mother, limping, asking_for_help, self_dislike, foster_adjustment]
+  first_choice_for: [unsafe_home, foster_family, mobility, abusive_parent, trauma_recovery, horses, wartime_childhood, abusive_mother, limping, foster_adjustment]
   similar: [tor-ostrov-v-more, uolk-volchya-loshchina, paterson-gilli-hopkins, morpurgo-slushay-lunu, bernett-tainstvennyy-sad, biye-voyna-katrin, marshall-ya-umeyu-prygat-cherez-luzhi, rayan-eho]
   confirmed_by: https://bibliotekacdub1.blogspot.com/2025/11/blog-post_19.html
   annotation: >-
@@ -1916,8 +1918,8 @@
   best_age: 11
   length: medium
   main_themes: [apocalypse]
-  tags: [joker, adventurer, on_their_own, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_neglect, note_bullying, note_death, zombies, monsters, team_of_friends, inventions, monster_hunters]
-  first_choice_for: [team_of_friends, apocalypse, zombies, monsters]
+  tags: [joker, adventurer, on_their_own, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_neglect, note_bullying, note_death, zombies, monsters, team_of_friends, inventions, monster_hunters, reluctant_reader, illustrated_book]
+  first_choice_for: [team_of_friends, apocalypse, zombies, monsters, reluctant_reader, illustrated_book]
   similar: [hirsh-zabytye-legendy, kinni-dnevnik-slabaka, bruks-minecraft-ostrov, kouell-kak-priruchit-drakona, stayn-dobro-pozhalovat-v-myortvyy-dom, sanderson-alkatras]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1928,6 +1930,8 @@
   hooks:
     apocalypse: >-
       Зомби на улицах, чудища размером с дом, взрослых нет. Зато есть крепость на дереве с катапультой и список подвигов, как в видеоигре.
+    comic_trouble: >-
+      Конец света Джек проходит как видеоигру: сам выдаёт себе задания и сам же собой восхищается.
 
 - id: brennan-estestvennaya-istoriya-drakonov
   title: "Естественная история драконов"
@@ -1967,8 +1971,8 @@
   best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, step_parent, friend_loss, cancer, absent_father, girls_friendship, father, football]
-  first_choice_for: [friendship, girls_friendship]
+  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, step_parent, friend_loss, cancer, absent_father, girls_friendship, father, football, stepmother, step_siblings, fathers_new_family]
+  first_choice_for: [friendship, girls_friendship, stepmother, fathers_new_family]
   similar: [metson-kogda-ty-ushla, han-etim-letom, dessen-luna-v-karmane, uelch-lyubov-i-morozhenoe, uilson-devchonki-i-lyubov, bove-korolevishny]
   confirmed_by: library-lists
   annotation: >-
@@ -1994,8 +1998,8 @@
   best_age: 15
   length: medium
   main_themes: [orphan_adoption]
-  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, foster_family, homelessness, global_south, mother, ethnic_roots, birth_family_search]
-  first_choice_for: [orphan_adoption, foster_family, ethnic_roots, birth_family_search, global_south]
+  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, foster_family, homelessness, global_south, mother, ethnic_roots, birth_family_search, between_cultures, india]
+  first_choice_for: [orphan_adoption, foster_family, ethnic_roots, birth_family_search, global_south, india]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, yusufzay-ya-malala, bouen-kot-po-imeni-bob, kvok-devushka-v-perevode, uolls-zamok-iz-stekla, martel-zhizn-pi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2018,8 +2022,8 @@
   best_age: 12
   length: short
   main_themes: [appearance, bullying]
-  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, public_shame, class_boycott, feeling_ugly, books_writing, camp, girls_friendship, friends_drifting, shyness, first_friend]
-  first_choice_for: [bullying, loneliness, appearance, weight, class_boycott, feeling_ugly, graphic_novel]
+  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, public_shame, class_boycott, feeling_ugly, books_writing, camp, girls_friendship, friends_drifting, shyness, first_friend, bullied_by_former_friend, rejected_by_class, simple_russian]
+  first_choice_for: [bullying, loneliness, appearance, weight, class_boycott, feeling_ugly, graphic_novel, bullied_by_former_friend, simple_russian]
   similar: [bell-superuho, oleynikov-sonya-iz-7-buee, khyofler-tanets-glubokovodnoy-meduzy, palasio-chudo, tor-pravda-ili-posledstviya, uilson-pechenka]
   confirmed_by: http://comixide.org/book/dzhejn-lisa-i-ya-4313/
   annotation: >-
@@ -2048,8 +2052,8 @@
   best_age: 12
   length: short
   main_themes: [divorce, loved_one_ill]
-  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, addiction, between_parents, father, shyness, brothers, love_confession]
-  first_choice_for: [drinking_parent, between_parents, love_confession]
+  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, addiction, between_parents, father, shyness, brothers, love_confession, crush_on_girl, reuniting_parents, moving_after_divorce, younger_brother, drinking_father]
+  first_choice_for: [drinking_parent, between_parents, love_confession, crush_on_girl, moving_after_divorce, drinking_father]
   similar: [britt-dzheyn-lisa-i-ya, stark-pust-tantsuyut-belye-medvedi, tor-mayak-i-zvyozdy, hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye]
   annotation: >-
     Луи уже достаточно большой, чтобы понимать: папа плачет из-за вина. Поэтому они с мамой и младшим братом живут теперь в городской квартире с видом на шоссе, а в прежний дом ездят в гости. Луи замечает всё — мамину тревогу, папины попытки бросить — и молчит. Молчит он и рядом с Билли, девочкой в очках, которая одна в школе не боится хулиганов. Графический роман о лете, за которое ему нужно набраться смелости и заговорить с ней.
@@ -2064,6 +2068,8 @@
       Луи понимает больше младшего брата и старается заслонить его от того, что понял.
     first_love: >-
       Луи никак не решится заговорить с девочкой из своей школы: на несколько слов нужна вся его храбрость.
+    unsafe_home: >-
+      Папу можно любить и жалеть, но пьёт он не из-за Луи, и вылечить его сыну не под силу.
 
 - id: bronshteyn-solnechnoe-veshchestvo
   title: "Солнечное вещество"
@@ -2075,8 +2081,8 @@
   best_age: 12
   length: short
   main_themes: [science]
-  tags: [thinker, investigation, real_world, long_ago, inspiring, thoughtful, ends_well, easy, no_romance, niche, popular_science, true_story, classic, note_death, maths_physics, biology, inventions, chemistry, astronomy]
-  first_choice_for: [chemistry]
+  tags: [thinker, investigation, real_world, long_ago, inspiring, thoughtful, ends_well, easy, no_romance, niche, popular_science, true_story, classic, note_death, maths_physics, biology, inventions, chemistry, astronomy, physics, scientist_biography]
+  first_choice_for: [chemistry, scientist_biography]
   similar: [perelman-zanimatelnaya-fizika, kin-ischezayushchaya-lozhka, skhyutten-zagadka-zhizni, sveybi-52-upryamye-zhenshchiny, ryazanskiy-mozhno-li-zabit-gvozd]
   confirmed_by: https://corpus.ru/press/bronshtejn-solnechnoe-veshhestvo-snob.htm
   annotation: >-
@@ -2097,8 +2103,8 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [rebel, quiet_observer, past_era, new_school_moving, real_world, long_ago, moving, inspiring, twist, ends_well, moderate, girl_lead, much_romance, teen_favourite, classic, note_suicide, note_child_death, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_mental_illness, note_hunger, note_illness, orphanage, balls_manors, girls_rights, rich_and_poor, gothic]
-  first_choice_for: [balls_manors]
+  tags: [rebel, quiet_observer, past_era, new_school_moving, real_world, long_ago, moving, inspiring, twist, ends_well, moderate, girl_lead, much_romance, teen_favourite, classic, note_suicide, note_child_death, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_mental_illness, note_hunger, note_illness, orphanage, balls_manors, girls_rights, rich_and_poor, gothic, foreign_classics, historical_romance]
+  first_choice_for: [balls_manors, foreign_classics, historical_romance]
   similar: [dyumorye-rebekka, ostin-gordost-i-predubezhdenie, gaskell-sever-i-yug, gyuntekin-korolyok-ptichka-pevchaya, bronte-neznakomka-iz-uayldfell-kholla, setterfild-trinadtsataya-skazka, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2122,7 +2128,7 @@
   best_age: 16
   length: long
   main_themes: [controlling_relationship, first_love]
-  tags: [rebel, protector, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_well, demanding, woman_lead, man_lead, much_romance, niche, classic, diary_form, note_domestic_abuse, note_alcohol, note_death, note_illness, note_discrimination, note_sexual_violence, note_suicide_mention, note_animal_cruelty, addiction, public_shame, balls_manors, girls_rights, drawing]
+  tags: [rebel, protector, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_well, demanding, woman_lead, man_lead, much_romance, niche, classic, diary_form, note_domestic_abuse, note_alcohol, note_death, note_illness, note_discrimination, note_sexual_violence, note_suicide_mention, note_animal_cruelty, addiction, public_shame, balls_manors, girls_rights, drawing, possessive_partner, escaping_abuse]
   first_choice_for: [controlling_relationship]
   similar: [bronte-dzheyn-eyr, gaskell-sever-i-yug, dyumorye-rebekka, kollinz-zhenshchina-v-belom, ostin-dovody-rassudka, ibsen-kukolnyy-dom]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -2145,8 +2151,8 @@
   best_age: 11
   length: medium
   main_themes: [games, survival]
-  tags: [thinker, on_their_own, magic_world, timeless, gripping, funny, inspiring, ends_well, easy, no_romance, sure_hit, note_animal_death, note_hunger, inside_game, desert_island, zombies, minecraft]
-  first_choice_for: [inside_game, games, desert_island, minecraft]
+  tags: [thinker, on_their_own, magic_world, timeless, gripping, funny, inspiring, ends_well, easy, no_romance, sure_hit, note_animal_death, note_hunger, inside_game, desert_island, zombies, minecraft, reluctant_reader, game_novelization]
+  first_choice_for: [inside_game, games, desert_island, minecraft, reluctant_reader, game_novelization]
   similar: [fray-minecraft-puteshestvie, batist-minecraft-avariya, breler-poslednie-podrostki-na-zemle, braun-dikiy-robot, morpurgo-zateryannye-v-okeane, vnukov-odin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2214,8 +2220,8 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, big_passion, animals_nature, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_animal_death, note_suicide, note_death, note_alcohol, biology, wild_animals, disaster, dinosaurs]
-  first_choice_for: [biology, dinosaurs]
+  tags: [thinker, big_passion, animals_nature, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_animal_death, note_suicide, note_death, note_alcohol, biology, wild_animals, disaster, dinosaurs, evolution]
+  first_choice_for: [biology, dinosaurs, evolution]
   similar: [sokolov-mify-ob-evolyutsii-cheloveka, skhyutten-zagadka-zhizni, montgomeri-dusha-osminoga, doyl-zateryannyy-mir, kin-ischezayushchaya-lozhka, mouet-ne-krichi-volki]
   confirmed_by: https://beta.livelib.ru/review/2922745-vremya-dinozavrov-novaya-istoriya-drevnih-yascherov-stiv-brussati
   annotation: >-
@@ -2263,7 +2269,7 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [thinker, outsider, journey, future_science, set_in_future, twist, thoughtful, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_sexual_content, note_discrimination, satire, aliens, biology, alien_planet]
+  tags: [thinker, outsider, journey, future_science, set_in_future, twist, thoughtful, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_sexual_content, note_discrimination, satire, aliens, biology, alien_planet, plot_twist, primates]
   similar: [uells-voyna-mirov, chapek-voyna-s-salamandrami, uindem-den-triffidov, chaykovski-deti-vremeni, strugatskie-trudno-byt-bogom, bredberi-marsianskie-khroniki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2285,8 +2291,8 @@
   best_age: 16
   length: long
   main_themes: [big_questions, magic_love]
-  tags: [dreamer, protector, past_era, magic_nearby, uncanny_world, last_century, long_ago, thoughtful, funny, gripping, ends_bittersweet, demanding, man_lead, woman_lead, much_romance, teen_favourite, classic, school_curriculum, note_death, note_violence, note_child_death, note_suicide_mention, note_mental_illness, note_persecution, note_alcohol, note_frightening, note_sexual_content, satire, literary_puzzle, witches, faith, books_writing, soviet_life, dark_bargain, angels_demons, magical_realism]
-  first_choice_for: [literary_puzzle]
+  tags: [dreamer, protector, past_era, magic_nearby, uncanny_world, last_century, long_ago, thoughtful, funny, gripping, ends_bittersweet, demanding, man_lead, woman_lead, much_romance, teen_favourite, classic, school_curriculum, note_death, note_violence, note_child_death, note_suicide_mention, note_mental_illness, note_persecution, note_alcohol, note_frightening, note_sexual_content, satire, literary_puzzle, witches, faith, books_writing, soviet_life, dark_bargain, angels_demons, magical_realism, adult_literature, russian_classics]
+  first_choice_for: [literary_puzzle, adult_literature, russian_classics]
   similar: [uayld-portret-doriana-greya, ilf-petrov-dvenadtsat-stulev, petrosyan-dom-v-kotorom, garsia-markes-sto-let-odinochestva, strugatskie-ponedelnik, safon-ten-vetra, dyachenko-vita-nostra, lukyanenko-nochnoy-dozor]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2336,8 +2342,8 @@
   best_age: 15
   length: short
   main_themes: [science, comic_trouble]
-  tags: [thinker, joker, family_home, past_era, future_science, last_century, funny, thoughtful, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, school_curriculum, note_animal_cruelty, note_animal_death, note_alcohol, note_violence, note_sexual_violence, note_death, note_suicide_mention, satire, dogs, medicine, soviet_life, human_experiments]
-  first_choice_for: [human_experiments, satire]
+  tags: [thinker, joker, family_home, past_era, future_science, last_century, funny, thoughtful, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, school_curriculum, note_animal_cruelty, note_animal_death, note_alcohol, note_violence, note_sexual_violence, note_death, note_suicide_mention, satire, dogs, medicine, soviet_life, human_experiments, comic_classics]
+  first_choice_for: [human_experiments, satire, comic_classics]
   similar: [bulgakov-master-i-margarita, ilf-petrov-dvenadtsat-stulev, oruell-skotnyy-dvor, kiz-tsvety-dlya-eldzhernona, strugatskie-ponedelnik, belyaev-golova-professora-douelya, chapek-voyna-s-salamandrami]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2389,8 +2395,8 @@
   best_age: 14
   length: medium
   main_themes: [space, survival]
-  tags: [thinker, adventurer, journey, animals_nature, future_science, set_in_future, gripping, thoughtful, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_hunger, note_illness, mountains, wilderness, monsters, alien_planet]
-  first_choice_for: [space, alien_planet]
+  tags: [thinker, adventurer, journey, animals_nature, future_science, set_in_future, gripping, thoughtful, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_hunger, note_illness, mountains, wilderness, monsters, alien_planet, soviet_science_fiction]
+  first_choice_for: [space, alien_planet, soviet_science_fiction]
   similar: [khaynlayn-tunnel-v-nebe, strugatskie-malysh, bulychyov-polovina-zhizni, lem-nepobedimyy, ness-postup-haosa, veyer-marsianin, uindem-den-triffidov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2416,8 +2422,8 @@
   best_age: 11
   length: medium
   main_themes: [space]
-  tags: [adventurer, thinker, journey, investigation, future_science, set_in_future, funny, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_abduction, aliens, pirates, vets_zoos, father, alien_planet]
-  first_choice_for: [space, aliens, alien_planet]
+  tags: [adventurer, thinker, journey, investigation, future_science, set_in_future, funny, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_abduction, aliens, pirates, vets_zoos, father, alien_planet, soviet_science_fiction]
+  first_choice_for: [space, aliens, alien_planet, soviet_science_fiction]
   similar: [bulychev-sto-let-tomu-vpered, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr, kottrell-boys-prosto-kosmos, veltistov-elektronik, darrell-govoryashchiy-svyortok, gorkavyy-astrovityanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2439,8 +2445,8 @@
   best_age: 11
   length: medium
   main_themes: [time_travel]
-  tags: [adventurer, joker, school_life, among_friends, future_science, last_century, set_in_future, gripping, funny, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_abduction, note_violence, pirates, aliens, soviet_life, team_of_friends]
-  first_choice_for: [time_travel]
+  tags: [adventurer, joker, school_life, among_friends, future_science, last_century, set_in_future, gripping, funny, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_abduction, note_violence, pirates, aliens, soviet_life, team_of_friends, soviet_science_fiction]
+  first_choice_for: [time_travel, soviet_science_fiction]
   similar: [bulychev-puteshestvie-alisy, zhvalevskiy-vremya-vsegda-khoroshee, veltistov-elektronik, lederman-kalendar-mayya, uelford-puteshestvie-vo-vremeni-s-homyakom, khaynlayn-est-skafandr]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2480,7 +2486,7 @@
   best_age: 13
   length: short
   main_themes: [sport, special_gift]
-  tags: [quiet_observer, big_passion, future_science, last_century, funny, thoughtful, easy, man_lead, niche, ball_games, fame]
+  tags: [quiet_observer, big_passion, future_science, last_century, funny, thoughtful, easy, man_lead, niche, ball_games, fame, unearned_success, unathletic_beginner]
   first_choice_for: [ball_games]
   similar: [abramov-vyshe-radugi, belyaev-ariel, azimov-professiya, strugatskie-ponedelnik, bulychyov-polovina-zhizni, aleksander-krossover]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2529,8 +2535,8 @@
   best_age: 11
   length: medium
   main_themes: [teachers, guilt_conscience]
-  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, team_of_friends, girls_friendship, former_bully, supportive_adult]
-  first_choice_for: [teachers, guilt_conscience, supportive_adult]
+  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, team_of_friends, girls_friendship, former_bully, supportive_adult, boring_lessons, forbidden_friendship, caused_harm]
+  first_choice_for: [teachers, guilt_conscience, supportive_adult, boring_lessons, caused_harm]
   similar: [palasio-chudo, hant-mir-glazami-elli, korman-restart, sashar-ya-ne-veryu-v-monstrov, aromshtam-kogda-otdykhayut-angely, zhvalevskiy-ya-khochu-v-shkolu, shmidt-bitvy-po-sredam]
   confirmed_by: https://papmambook.ru/articles/1512
   annotation: >-
@@ -2540,7 +2546,7 @@
       Мистер Террапт замечает каждого, даже ту, что изо всех сил старается быть невидимой. Приходит день, когда уже он нуждается в своём классе.
     peer_pressure: >-
       Одна девочка решает, кому с кем дружить, и все подчиняются — пока кто-то не пробует ослушаться.
-    guilt_conscience: >-
-      Снежок бросил один, но к этой секунде вели поступки многих. Семеро учатся делить вину так, чтобы она никого не раздавила.
     bullying: >-
       Одна девочка решает, с кем в классе сегодня не дружат, пока учитель не называет это вслух.
+    guilt_conscience: >-
+      Зимняя игра кончается бедой. Снежок бросил один, но к этой секунде вели поступки многих, и класс учится делить вину так, чтобы она никого не раздавила.

@@ -9,8 +9,8 @@
   best_age: 17
   length: medium
   main_themes: [space, big_questions]
-  tags: [thinker, future_science, set_today, timeless, thoughtful, twist, moving, ends_bittersweet, demanding, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_death, note_illness, note_mental_illness, aliens, maths_physics, philosophy, literary_puzzle, languages]
-  first_choice_for: [aliens, literary_puzzle, languages]
+  tags: [thinker, future_science, set_today, timeless, thoughtful, twist, moving, ends_bittersweet, demanding, woman_lead, man_lead, some_romance, niche, short_stories, note_suicide, note_loved_one_death, note_death, note_illness, note_mental_illness, aliens, maths_physics, philosophy, literary_puzzle, languages, philosophical_science_fiction, science_fiction_stories]
+  first_choice_for: [aliens, literary_puzzle, languages, philosophical_science_fiction, science_fiction_stories]
   similar: [lem-solyaris, lyu-zadacha-tryoh-tel, kiz-tsvety-dlya-eldzhernona, isiguro-klara-i-solntse, dik-mechtayut-li-androidy, chaykovski-deti-vremeni]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -55,8 +55,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend, real_work]
-  tags: [protector, animals_nature, big_passion, real_world, last_century, warm, moving, easy, woman_lead, no_romance, niche, true_story, short_stories, note_animal_death, vets_zoos, wild_animals]
-  first_choice_for: [vets_zoos]
+  tags: [protector, animals_nature, big_passion, real_world, last_century, warm, moving, easy, woman_lead, no_romance, niche, true_story, short_stories, note_animal_death, vets_zoos, wild_animals, nature_writing]
+  first_choice_for: [vets_zoos, nature_writing, wild_animals]
   similar: [vostokov-brat-yunnat, darrell-moya-semya-i-drugie-zveri, mouet-sobaka-kotoraya-ne-khotela, epplgeyt-ayvan, kherriot-o-vsekh-sozdaniyakh, koval-nedopesok]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -77,7 +77,7 @@
   best_age: 12
   length: medium
   main_themes: [new_kid]
-  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, step_parent, boarding_school, mountains, horses, runaway, father, homesickness, tomboy]
+  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, step_parent, boarding_school, mountains, horses, runaway, father, homesickness, tomboy, stepmother]
   similar: [charskaya-zapiski-institutki, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, oseeva-dinka]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -150,7 +150,7 @@
   best_age: 17
   length: long
   main_themes: [space]
-  tags: [thinker, journey, future_science, set_in_future, thoughtful, gripping, twist, ends_well, demanding, creature_lead, man_lead, some_romance, niche, note_death, note_violence, note_war, note_illness, note_discrimination, note_abduction, note_animal_death, note_mental_illness, note_profanity, biology, aliens, disaster, alien_planet]
+  tags: [thinker, journey, future_science, set_in_future, thoughtful, gripping, twist, ends_well, demanding, creature_lead, man_lead, some_romance, niche, note_death, note_violence, note_war, note_illness, note_discrimination, note_abduction, note_animal_death, note_mental_illness, note_profanity, biology, aliens, disaster, alien_planet, hard_science_fiction, insects, evolution]
   similar: [lyu-zadacha-tryoh-tel, veyer-proekt-ave-mariya, teylor-my-legion-my-bob, azimov-akademiya, chan-istoriya-tvoey-zhizni, lem-nepobedimyy, gerbert-dyuna]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -217,7 +217,7 @@
   best_age: 11
   length: short
   main_themes: [animal_heroes]
-  tags: [quiet_observer, animals_nature, new_school_moving, real_world, long_ago, moving, warm, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_suicide_mention, dogs, theatre_film, circus]
+  tags: [quiet_observer, animals_nature, new_school_moving, real_world, long_ago, moving, warm, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_suicide_mention, dogs, theatre_film, circus, pet_separation]
   similar: [pennak-sobaka-pyos, troepolskiy-belyy-bim, chernyy-dnevnik-foksa-mikki, koval-nedopesok, epplgeyt-ayvan]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -244,7 +244,7 @@
   best_age: 17
   length: short
   main_themes: [parents_conflict, vocation]
-  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, demanding, man_lead, some_romance, dated, classic, note_domestic_abuse, note_loved_one_death, note_alcohol, note_illness, note_animal_cruelty, parent_expectations, breakup, father, rich_and_poor]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, demanding, man_lead, some_romance, dated, classic, note_domestic_abuse, note_loved_one_death, note_alcohol, note_illness, note_animal_cruelty, parent_expectations, father, rich_and_poor, manual_trade]
   similar: [chekhov-nevesta, goncharov-obyknovennaya-istoriya, turgenev-ottsy-i-deti, bulgakov-zapiski-yunogo-vracha, gesse-siddkhartkha]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -268,7 +268,8 @@
   best_age: 16
   length: short
   main_themes: [vocation]
-  tags: [dreamer, rebel, family_home, past_era, real_world, long_ago, thoughtful, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, classic, note_loved_one_death, note_illness, parent_expectations, girls_rights, runaway]
+  tags: [dreamer, rebel, family_home, past_era, real_world, long_ago, thoughtful, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, classic, note_loved_one_death, note_illness, parent_expectations, girls_rights, runaway, leaving_home]
+  first_choice_for: [leaving_home]
   similar: [chekhov-vishnevyy-sad, ibsen-kukolnyy-dom, turgenev-nakanune, khvoshchinskaya-pansionerka, montgomeri-goluboy-zamok]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
@@ -290,7 +291,7 @@
   best_age: 14
   length: short
   main_themes: [whodunit, comic_trouble]
-  tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire, parody]
+  tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire, parody, comic_mystery]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, chesterton-nevedenie-ottsa-brauna, gogol-revizor, genri-vozhd-krasnokozhikh, uayld-kentervilskoe-prividenie]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
@@ -365,7 +366,7 @@
   best_age: 11
   length: short
   main_themes: [animal_heroes]
-  tags: [joker, thinker, animals_nature, family_home, real_world, last_century, funny, warm, ends_well, easy, creature_lead, no_romance, niche, classic, diary_form, note_none, dogs]
+  tags: [joker, thinker, animals_nature, family_home, real_world, last_century, funny, warm, ends_well, easy, creature_lead, no_romance, niche, classic, diary_form, note_none, dogs, animal_comedy]
   similar: [nusinova-priklyucheniya-dzherika, samarskiy-raduga-dlya-druga, shoynemann-agent-na-myagkih-lapah, pennak-sobaka-pyos, mouet-sobaka-kotoraya-ne-khotela, gosinni-malysh-nikolya]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -391,7 +392,7 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [quiet_observer, thinker, investigation, real_world, long_ago, twist, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, note_violence, note_alcohol, note_discrimination, faith, closed_circle, heist, great_detective]
+  tags: [quiet_observer, thinker, investigation, real_world, long_ago, twist, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, note_violence, note_alcohol, note_discrimination, faith, closed_circle, heist, great_detective, cozy_mystery]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-ubiystvo-rodzhera-ekroyda, leblan-arsen-lyupen, simenon-trubka-megre, leru-tayna-zhyoltoy-komnaty, tey-doch-vremeni]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -416,8 +417,8 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, inside_game, monsters, east_asia, ordinary_hero, monster_hunters, labyrinth]
-  first_choice_for: [inside_game, monster_hunters, labyrinth]
+  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, inside_game, monsters, east_asia, ordinary_hero, monster_hunters, labyrinth, reluctant_reader, light_novel, korea]
+  first_choice_for: [inside_game, monster_hunters, labyrinth, reluctant_reader, light_novel]
   similar: [kavahara-sword-art-online, mahanenko-put-shamana, one-one-punch-man, sakuradzaka-gran-budushchego, klayn-pervomu-igroku-prigotovitsya, sanderson-stalnoe-serdtse]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -439,7 +440,8 @@
   best_age: 14
   length: short
   main_themes: [self_acceptance]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, public_shame, feeling_worthless, suppressed_feelings, mind, anger]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, public_shame, feeling_worthless, suppressed_feelings, mind, anger, fear_of_judgement, coping_with_feelings, self_dislike, anger_at_family]
+  first_choice_for: [coping_with_feelings, self_dislike, anxiety, low_mood]
   similar: [kovi-7-navykov-tineydzherov, tang-byt-introvertom, duek-gibkoe-soznanie, primachenko-k-sebe-nezhno, khansen-na-tsifrovoy-igle]
   annotation: >-
     Трое психологов начинают с секрета: почти все вокруг тоже боятся и сомневаются в себе, только прячут это. На примерах подростков, столкнувшихся со слухами, одиночеством и насмешками, они показывают навыки, которые называют воинскими: выровнять дыхание, заметить свои мысли и чувства, вспомнить, что тебе дорого, и поступить в согласии с этим. В книге много упражнений, поэтому читать её лучше с карандашом.
@@ -487,8 +489,8 @@
   best_age: 11
   length: medium
   main_themes: [myths, quest]
-  tags: [joker, dreamer, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, global_south, lies, girls_friendship, afterlife, demigods, angels_demons]
-  first_choice_for: [myths, demigods]
+  tags: [joker, dreamer, journey, magic_nearby, magic_world, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, global_south, lies, girls_friendship, afterlife, demigods, angels_demons, lying_to_fit_in, india]
+  first_choice_for: [myths, demigods, india]
   similar: [riordan-pohititel-molniy, servantes-poslannik-buri, alston-amari-i-bratstvo-nochi, randell-neveroyatnye-sozdaniya, taunsend-ispytaniya-morrigan-krou, kolfer-zaklinanie-zhelaniy, zhvalevskiy-gimnaziya-13]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -511,8 +513,8 @@
   best_age: 17
   length: long
   main_themes: [family_warmth]
-  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparent_loss, grandparents, soviet_life, stalin_terror, literary_puzzle, family_saga]
-  first_choice_for: [grandparents]
+  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparent_loss, grandparents, soviet_life, stalin_terror, literary_puzzle, family_saga, grandfather_loss, contemporary_russian_prose]
+  first_choice_for: [grandparents, contemporary_russian_prose]
   similar: [vodolazkin-aviator, abgaryan-lyudi-kotorye-vsegda-so-mnoy, lavrenteva-survilo, iskander-detstvo-chika, rybakov-deti-arbata]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -533,7 +535,8 @@
   best_age: 13
   length: long
   main_themes: [whodunit, voyage]
-  tags: [protector, adventurer, journey, investigation, real_world, set_today, thoughtful, inspiring, ends_well, moderate, girl_lead, niche, note_death, note_child_death, note_alcohol, note_persecution, road_trip, young_detectives, team_of_friends, russian_history, false_accusation, law_court]
+  tags: [protector, adventurer, journey, investigation, real_world, set_today, thoughtful, inspiring, ends_well, moderate, girl_lead, niche, note_death, note_child_death, note_alcohol, note_persecution, road_trip, young_detectives, team_of_friends, russian_history, false_accusation, law_court, russian_mystery]
+  first_choice_for: [russian_mystery]
   similar: [murashova-gvardiya-trevogi, grishem-teodor-bun, vilmont-sysknoe-byuro-kvartet, kaverin-dva-kapitana, rybakov-kortik]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -579,8 +582,8 @@
   best_age: 16
   length: long
   main_themes: [great_evil, myths]
-  tags: [rebel, hard_times, journey, school_life, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_persecution, note_war, note_discrimination, note_abduction, note_suicide, east_asia, epic_fantasy, mother, monsters, asian_fantasy, angels_demons]
-  first_choice_for: [asian_fantasy]
+  tags: [rebel, hard_times, journey, school_life, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_persecution, note_war, note_discrimination, note_abduction, note_suicide, east_asia, epic_fantasy, mother, monsters, asian_fantasy, angels_demons, china]
+  first_choice_for: [asian_fantasy, china]
   similar: [tan-doch-lunnoy-bogini, kagava-lisya-ten, lim-spletaya-rassvet, bardugo-ten-i-kost, adeyemi-deti-krovi-i-kostey]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-

@@ -10,8 +10,8 @@
   best_age: 14
   length: long
   main_themes: [intrigue, magic_love]
-  tags: [quiet_observer, outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_domestic_abuse, note_child_death, note_alcohol, note_abduction, royal_court, enemies_to_lovers, steampunk, epic_fantasy, shyness]
-  first_choice_for: [intrigue, royal_court, enemies_to_lovers]
+  tags: [quiet_observer, outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, teen_favourite, note_violence, note_death, note_domestic_abuse, note_child_death, note_alcohol, note_abduction, royal_court, enemies_to_lovers, steampunk, epic_fantasy, shyness, slow_burn, arranged_marriage]
+  first_choice_for: [intrigue, royal_court, enemies_to_lovers, slow_burn, arranged_marriage]
   similar: [dzhons-hodyachiy-zamok, rodzherson-magiya-shipov, pulman-severnoe-siyanie, garber-karaval, novik-zimnee-serebro, gir-rubinovaya-kniga]
   confirmed_by: http://chitaem-vmeste.ru/reviews/skvoz-zerkala-kn-1-obruchennye-kholodom
   annotation: >-
@@ -63,8 +63,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [family_home, real_world, last_century, twist, funny, dark, gripping, ends_bittersweet, moderate, man_lead, woman_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_frightening, note_animal_death, note_bullying, note_corporal_punishment, satire, lies]
-  first_choice_for: [satire, short_stories]
+  tags: [family_home, real_world, last_century, twist, funny, dark, gripping, moderate, man_lead, woman_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_frightening, note_animal_death, note_bullying, note_corporal_punishment, satire, lies, black_humour, plot_twist]
+  first_choice_for: [satire, short_stories, black_humour, plot_twist]
   similar: [genri-vozhd-krasnokozhikh, bredberi-chelovek-v-kartinkakh, shekli-bilet-na-planetu-tranay, kristi-ubiystvo-rodzhera-ekroyda, stivenson-kazhdyy-v-nashey-seme]
   confirmed_by: https://beta.livelib.ru/review/877446-absolyutno-neozhidannye-istorii-roald-dal
   annotation: >-
@@ -85,8 +85,8 @@
   best_age: 11
   length: medium
   main_themes: [everyday_magic]
-  tags: [quiet_observer, dreamer, family_home, magic_nearby, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_hunger, cooking, grandparents, rich_and_poor, inventions, absurd, magic_shop]
-  first_choice_for: [everyday_magic, cooking]
+  tags: [quiet_observer, dreamer, family_home, magic_nearby, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, note_hunger, cooking, grandparents, rich_and_poor, inventions, absurd, magic_shop, simple_russian]
+  first_choice_for: [everyday_magic, cooking, simple_russian]
   similar: [dal-matilda, uollyams-malchik-milliarder, grabensteyn-pobeg-iz-biblioteki, taunsend-ispytaniya-morrigan-krou, kottrell-boys-prosto-kosmos, sniket-skvernoe-nachalo]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -110,8 +110,8 @@
   best_age: 11
   length: medium
   main_themes: [teachers, parents_conflict]
-  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, foster_family, parental_neglect, gifted, books_writing, unfair_teacher]
-  first_choice_for: [teachers, gifted, unfair_teacher, parental_neglect]
+  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, foster_family, parental_neglect, gifted, books_writing, unfair_teacher, school_protest, family_misfit]
+  first_choice_for: [teachers, gifted, unfair_teacher, parental_neglect, family_misfit]
   similar: [dal-charli-i-shokoladnaya-fabrika, uollyams-babulya-bandyuga, pittsorno-poslushay-moyo-serdtse, sniket-skvernoe-nachalo, styuart-taynoe-obshchestvo-benedikta, bernett-malenkaya-printsessa, taunsend-ispytaniya-morrigan-krou]
   annotation: >-
     Матильда ещё до школы прочла Диккенса, но родители предпочли бы, чтобы она смотрела телевизор, как нормальные люди. Отцу, торгующему негодными автомобилями, она отвечает на грубость изобретательными проделками. В школе противник посерьёзнее: директриса, бывшая метательница молота, способна раскрутить ученицу за косички. Зато там есть тихая учительница, которая сразу понимает, кто перед ней. Похоже, ей самой очень нужна защита.
@@ -139,7 +139,7 @@
   length: medium
   main_themes: [great_evil]
   tags: [adventurer, summer_holidays, magic_nearby, last_century, funny, scary, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_frightening, note_alcohol, note_illness, note_animal_death, note_child_death, parent_loss, witches, grandparents, raised_by_grandparents, mystery_hotel]
-  first_choice_for: [grandparents, witches]
+  first_choice_for: [witches]
   similar: [dal-matilda, geyman-koralina, uollyams-babulya-bandyuga, sniket-skvernoe-nachalo, pratchett-malenkiy-svobodnyy-narodets, uayt-nochnye-tetradi, bellers-tayna-doma-s-chasami]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -188,8 +188,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend, comic_trouble]
-  tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea, large_family, eccentric_family]
-  first_choice_for: [quiet_joys, wild_animals, eccentric_family]
+  tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea, large_family, eccentric_family, british_humour, animal_comedy, insects, nature_writing]
+  first_choice_for: [quiet_joys, wild_animals, eccentric_family, british_humour, animal_comedy, insects, nature_writing, biology]
   similar: [kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, abgaryan-manyunya, kelli-evolyutsiya-kelpurnii, vostokov-brat-yunnat, dzherom-troe-v-lodke]
   confirmed_by: https://beta.livelib.ru/review/608915-moya-semya-i-drugie-zveri-dzherald-darrell
   annotation: >-
@@ -238,7 +238,7 @@
   best_age: 13
   length: medium
   main_themes: [real_work, voyage]
-  tags: [adventurer, thinker, animals_nature, journey, big_passion, real_world, last_century, funny, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_animal_death, note_alcohol, note_illness, vets_zoos, wild_animals, global_south, biology, expedition, jungle]
+  tags: [adventurer, thinker, animals_nature, journey, big_passion, real_world, last_century, funny, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_animal_death, note_alcohol, note_illness, vets_zoos, wild_animals, global_south, biology, expedition, jungle, primates]
   first_choice_for: [vets_zoos, global_south, jungle]
   similar: [darrell-moya-semya-i-drugie-zveri, kherriot-o-vsekh-sozdaniyakh, mouet-ne-krichi-volki, vostokov-brat-yunnat, kheyerdal-kon-tiki, montgomeri-dusha-osminoga, sanin-novichok-v-antarktide]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -265,8 +265,8 @@
   best_age: 13
   length: medium
   main_themes: [being_different, rivalry]
-  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, music, maths_physics, gifted, grandparents, raised_by_grandparents, classical_music, mathematics]
-  first_choice_for: [friendship, being_different, gifted, rivalry, music, mathematics]
+  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, music, maths_physics, gifted, grandparents, raised_by_grandparents, classical_music, mathematics, mocked_as_nerd, friend_envy, unlikely_friends, music_school_doubts, doubting_talent, reading_people]
+  first_choice_for: [friendship, being_different, gifted, rivalry, music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent, reading_people]
   similar: [sloun-ya-schitayu-po-7, heddon-ubiystvo-sobaki, ryuter-serdtse-na-brayle, basova-podrostok-ashim, almond-menya-zovut-mina, rain-chelovek-deyteriya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -291,8 +291,8 @@
   best_age: 13
   length: short
   main_themes: [art_music]
-  tags: [quiet_observer, dreamer, big_passion, school_life, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, short_stories, music, shyness, classical_music]
-  first_choice_for: [art_music, music, short_stories, classical_music]
+  tags: [quiet_observer, dreamer, big_passion, school_life, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, short_stories, music, shyness, classical_music, music_school_doubts, doubting_talent]
+  first_choice_for: [art_music, music, short_stories, classical_music, music_school_doubts, doubting_talent]
   similar: [zhvalevskiy-otkrytyy-final, boteva-ty-idesh-po-kovru, ryuter-serdtse-na-brayle, kuznetsova-pervaya-rabota, svingen-ballada-o-slomannom-nose, kravchenko-vselennaya-novaya-versiya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -315,8 +315,8 @@
   best_age: 11
   length: short
   main_themes: [art_music, friendship]
-  tags: [dreamer, quiet_observer, big_passion, among_friends, real_world, set_today, long_ago, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, music, friends_drifting, grandparents, classical_music]
-  first_choice_for: [friendship, friends_drifting, art_music, music, classical_music]
+  tags: [dreamer, quiet_observer, big_passion, among_friends, real_world, set_today, long_ago, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, music, friends_drifting, grandparents, classical_music, music_school_doubts]
+  first_choice_for: [friendship, friends_drifting, art_music, music, classical_music, music_school_doubts]
   similar: [rayan-eho, volkova-raznotsvetnyy-sneg, lederman-teoriya-neveroyatnostey, pennak-kamo-agentstvo-vavilon, pirs-tom-i-polnochnyy-sad]
   confirmed_by: http://kniguru.info/short-list-tretego-sezona/skripka-neizvestnogo-mastera?full=1
   annotation: >-
@@ -337,7 +337,8 @@
   best_age: 11
   length: short
   main_themes: [everyday_magic, loneliness]
-  tags: [dreamer, quiet_observer, among_friends, magic_nearby, set_today, warm, ends_well, easy, boy_lead, no_romance, niche, team_of_friends, first_friend]
+  tags: [dreamer, quiet_observer, among_friends, magic_nearby, set_today, warm, ends_well, easy, boy_lead, no_romance, niche, team_of_friends, first_friend, cycling]
+  first_choice_for: [cycling]
   similar: [epplgeyt-krenshou, kadono-vedmina-sluzhba-dostavki, parr-vafelnoe-serdtse, endryus-my-dali-slovo, lederman-teoriya-neveroyatnostey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -361,8 +362,8 @@
   best_age: 13
   length: short
   main_themes: [being_different]
-  tags: [joker, dreamer, family_home, school_life, real_world, set_today, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, learning_difficulty, music, books_writing]
-  first_choice_for: [being_different]
+  tags: [joker, dreamer, family_home, school_life, real_world, set_today, warm, funny, ends_well, easy, boy_lead, no_romance, sure_hit, learning_difficulty, music, books_writing, skateboarding]
+  first_choice_for: [being_different, skateboarding]
   similar: [gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, sted-shpion-i-lzhets, kravchenko-vselennaya-novaya-versiya, shmidt-bitvy-po-sredam, boteva-ty-idesh-po-kovru]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -387,8 +388,8 @@
   best_age: 16
   length: long
   main_themes: [whodunit, magic_creatures]
-  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, cats, monsters, alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective]
-  first_choice_for: [alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective]
+  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, cats, monsters, alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective, russian_mystery, saint_petersburg]
+  first_choice_for: [alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective, russian_mystery, saint_petersburg]
   similar: [straud-amulet-samarkanda, pekhov-peresmeshnik, ritter-dzhekabi, lukyanenko-nochnoy-dozor, gromyko-professiya-vedma, pratchett-strazha-strazha, panov-voyny-nachinayut-neudachniki]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -481,8 +482,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend, fear_courage]
-  tags: [joker, adventurer, animals_nature, family_home, real_world, set_today, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_corporal_punishment, horses, village, father]
-  first_choice_for: [fear_courage, horses]
+  tags: [joker, adventurer, animals_nature, family_home, real_world, set_today, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_corporal_punishment, horses, village, father, many_fears]
+  first_choice_for: [fear_courage, horses, many_fears]
   similar: [oldridzh-udivitelnyy-mongol, neylor-shaylo, morpurgo-boevoy-kon, rudashevskiy-kuda-ukhodit-kumutkan, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -508,8 +509,8 @@
   best_age: 14
   length: long
   main_themes: [deadly_game, unsolved_mystery]
-  tags: [adventurer, thinker, on_their_own, among_friends, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_abduction, note_suicide, monsters, ciphers, team_of_friends, memory_loss, prison_escape, labyrinth]
-  first_choice_for: [deadly_game, memory_loss, prison_escape, labyrinth]
+  tags: [adventurer, thinker, on_their_own, among_friends, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_abduction, note_suicide, monsters, ciphers, team_of_friends, memory_loss, prison_escape, labyrinth, reluctant_reader]
+  first_choice_for: [deadly_game, memory_loss, prison_escape, labyrinth, reluctant_reader]
   similar: [kollinz-golodnye-igry, rot-divergent, greve-meto-dom, lukyanenko-rytsari-soroka-ostrovov, yansi-pyataya-volna, ness-postup-haosa, shusterman-begletsy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -577,8 +578,8 @@
   best_age: 15
   length: long
   main_themes: [grief, first_love]
-  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, suppressed_feelings, guilt_after_loss, mother, gifted, cooking, people_pleasing, summer_romance, first_job]
-  first_choice_for: [grief, parent_loss, suppressed_feelings, cooking]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, suppressed_feelings, guilt_after_loss, mother, gifted, cooking, people_pleasing, summer_romance, first_job, perfectionism, father_loss, sudden_loss, family_silent_grief, mother_conflict, critical_mother, slow_burn]
+  first_choice_for: [grief, parent_loss, suppressed_feelings, cooking, perfectionism, father_loss, sudden_loss, family_silent_grief, mother_conflict]
   similar: [metson-leto-vtorogo-shansa, fitspatrik-moya-zhizn-po-sosedstvu, nelson-nebo-povsyudu, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -603,8 +604,8 @@
   best_age: 14
   length: medium
   main_themes: [appearance, self_acceptance]
-  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, public_shame, feeling_ugly, girls_friendship, cooking, mother, first_friend, first_job]
-  first_choice_for: [appearance, self_acceptance, public_shame, weight, first_friend, first_job]
+  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, public_shame, feeling_ugly, girls_friendship, cooking, mother, first_friend, first_job, after_bullying, fear_of_judgement, self_dislike]
+  first_choice_for: [appearance, self_acceptance, public_shame, weight, first_friend, first_job, after_bullying, feeling_ugly]
   similar: [metson-kogda-ty-ushla, han-etim-letom, uest-moya-zhizn-sredi-parney, niven-s-chistogo-lista, bove-korolevishny, breshers-volshebnye-shtany]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -633,8 +634,8 @@
   best_age: 16
   length: medium
   main_themes: [self_acceptance, first_love]
-  tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, sibling_illness, toxic_friendship, class_boycott, trauma_recovery, suppressed_feelings, music, fashion, anger, mother, friends_drifting, school_popularity, false_accusation, sisters, people_pleasing, false_persona, friends_to_lovers, school_romance]
-  first_choice_for: [self_acceptance, public_shame, eating_disorder, trauma_recovery, suppressed_feelings, sisters, people_pleasing]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, sibling_illness, toxic_friendship, class_boycott, trauma_recovery, suppressed_feelings, music, fashion, anger, mother, friends_drifting, school_popularity, false_accusation, sisters, people_pleasing, false_persona, friends_to_lovers, school_romance, bullied_by_former_friend, older_sister, healthy_sibling, loved_one_low_mood, asking_for_help, rock_music]
+  first_choice_for: [self_acceptance, public_shame, eating_disorder, trauma_recovery, suppressed_feelings, sisters, people_pleasing, bullied_by_former_friend, loved_one_low_mood, asking_for_help]
   similar: [dessen-zamok-i-klyuch, anderson-govori, zappia-eliza-i-ee-monstry, born-vse-mesta-gde-ya-plakala, uest-ryadom-s-toboy, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://www.livelib.ru/review/924743-prosto-slushaj-sara-dessen
   annotation: >-
@@ -646,6 +647,10 @@
       Сестра выбирается из болезни медленно: группа поддержки, травы на подоконнике, первый приготовленный ужин. Торопить её нельзя, быть рядом — можно.
     self_acceptance: >-
       Аннабель так долго отвечала, что всё нормально, что перестала слышать себя. Новый друг спрашивает ещё раз и ждёт настоящего ответа.
+    betrayal: >-
+      Подруга не стала слушать Аннабель и осудила её первой, но правда от этого правдой быть не перестала.
+    friendship: >-
+      Рядом с властной подругой Аннабель привыкла молчать, а теперь учится дружить, говоря то, что думает.
   hooks:
     first_love: >-
       Самому грозному парню школы Аннабель честно говорит, что его любимую музыку невозможно слушать. С этого всё и начинается.
@@ -660,8 +665,8 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, absent_mother, parental_neglect, mother, sisters]
-  first_choice_for: [unsafe_home, drinking_parent, absent_mother]
+  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, absent_mother, parental_neglect, mother, sisters, older_sister, drinking_mother, abusive_mother, hiding_home_trouble, asking_for_help, living_with_relatives, removed_from_parents]
+  first_choice_for: [unsafe_home, drinking_parent, absent_mother, older_sister, drinking_mother, hiding_home_trouble, asking_for_help, living_with_relatives]
   similar: [dessen-chto-takoe-navsegda, zarr-dzhem-i-diksi, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, sparks-poslednyaya-pesnya]
   confirmed_by: https://m.livelib.ru/review/3559891-zamok-i-klyuch-sara-dessen
   annotation: >-
@@ -675,6 +680,8 @@
       Сосед выручает всех подряд и никогда не жалуется; чтобы стать ему близкой, Руби придётся заметить, что выручать пора его.
     new_kid: >-
       Богатый дом, частная школа, приветливые люди: Руби первым делом ищет, где тут забор.
+    early_responsibility: >-
+      Руби привыкла тянуть всё сама, и принять помощь ей труднее, чем жить одной в пустом доме.
 
 - id: dik-mechtayut-li-androidy
   title: "Мечтают ли андроиды об электроовцах?"
@@ -687,8 +694,8 @@
   best_age: 16
   length: medium
   main_themes: [robots]
-  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_animal_cruelty, note_sexual_content, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, cyberpunk, philosophy, nuclear_disaster, androids]
-  first_choice_for: [robots, cyberpunk, androids]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_animal_cruelty, note_sexual_content, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, cyberpunk, philosophy, nuclear_disaster, androids, philosophical_science_fiction]
+  first_choice_for: [robots, cyberpunk, androids, philosophical_science_fiction]
   similar: [lem-solyaris, strugatskie-piknik-na-obochine, isiguro-klara-i-solntse, azimov-ya-robot, uells-otkaz-vseh-sistem, khaksli-o-divnyy-novyy-mir, lukyanenko-labirint-otrazheniy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -738,8 +745,8 @@
   best_age: 11
   length: short
   main_themes: [grief]
-  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, suppressed_feelings, father, wild_animals, anger, boy_girl_friendship]
-  first_choice_for: [parent_loss, suppressed_feelings]
+  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, suppressed_feelings, father, wild_animals, anger, boy_girl_friendship, mother_loss, loss_after_illness, family_silent_grief, emotional_numbness]
+  first_choice_for: [parent_loss, suppressed_feelings, mother_loss, loss_after_illness, family_silent_grief]
   similar: [paterson-most-v-terabitiyu, pennipaker-paks, epplgeyt-krenshou, almond-skellig, bendzhamin-doklad-o-meduzah]
   confirmed_by: http://raspopin.den-za-dnem.ru/index_b.php?text=462
   annotation: >-
@@ -751,6 +758,8 @@
       Молчаливый Роб и яростная новенькая защищаются от мира по-разному, а болит у них похоже. Одна доверенная тайна открывает дорогу всем остальным словам.
     bullying: >-
       В автобусе Роба изводят каждый день, и он ничем этого не заслужил. Первой на его стороне оказывается новенькая, которой достаётся не меньше.
+    low_mood: >-
+      Роб так давно запретил себе грустить, что разучился и радоваться. Легче становится, когда получается заплакать.
 
 - id: dikamillo-raymi
   title: "Райми Найтингейл — девочка с лампой"
@@ -762,8 +771,8 @@
   best_age: 11
   length: medium
   main_themes: [divorce, friendship]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, absent_father, parent_affair, girls_friendship, father]
-  first_choice_for: [girls_friendship, absent_father]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, absent_father, parent_affair, girls_friendship, father, fathers_new_family, reuniting_parents]
+  first_choice_for: [girls_friendship, absent_father, reuniting_parents]
   similar: [krich-dve-luny, gemaynhart-koyot-sanrayz, uilson-saharnaya-vata, voltts-moya-udivitelnaya-nedelya-s-tess, terneydzh-trizhdy-vezuchaya]
   confirmed_by: library-lists
   annotation: >-
@@ -784,8 +793,8 @@
   best_age: 11
   length: short
   main_themes: [animal_friend, loneliness]
-  tags: [dreamer, protector, new_school_moving, animals_nature, summer_holidays, real_world, set_today, warm, moving, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_alcohol, note_child_death, drinking_parent, absent_mother, dogs, father, mother, moving_house, first_friend, elderly_friend, stray_animals]
-  first_choice_for: [loneliness, absent_mother, moving_house, first_friend, animal_friend, dogs, stray_animals]
+  tags: [dreamer, protector, new_school_moving, animals_nature, summer_holidays, real_world, set_today, warm, moving, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_alcohol, note_child_death, drinking_parent, absent_mother, dogs, father, mother, moving_house, first_friend, elderly_friend, stray_animals, single_father, simple_russian]
+  first_choice_for: [loneliness, absent_mother, moving_house, first_friend, animal_friend, dogs, stray_animals, single_father, simple_russian]
   similar: [neylor-shaylo, parr-tonya-glimmerdal, epplgeyt-ayvan, pennak-sobaka-pyos, gemaynhart-koyot-sanrayz, voltts-alyaska]
   confirmed_by: library-lists
   annotation: >-
@@ -812,7 +821,8 @@
   best_age: 16
   length: long
   main_themes: [temptation]
-  tags: [dreamer, past_era, new_school_moving, real_world, long_ago, thoughtful, twist, moving, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, note_child_death, note_abduction, unrequited_love, rich_and_poor, balls_manors]
+  tags: [dreamer, past_era, new_school_moving, real_world, long_ago, thoughtful, twist, moving, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_death, note_violence, note_illness, note_alcohol, note_child_death, note_abduction, unrequited_love, rich_and_poor, balls_manors, foreign_classics]
+  first_choice_for: [foreign_classics]
   similar: [bronte-dzheyn-eyr, tekkerey-yarmarka-tshcheslaviya, kollinz-zhenshchina-v-belom, gyugo-otverzhennye, fitsdzherald-velikiy-getsbi, kronin-yunye-gody, safon-ten-vetra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -840,8 +850,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare, magic_school]
-  tags: [quiet_observer, protector, big_passion, magic_world, uncanny_world, timeless, scary, gripping, dark, ends_well, easy, boy_lead, no_romance, sure_hit, note_suicide, note_child_death, note_death, note_violence, note_frightening, note_abduction, witches, ghosts, monsters, dark_fantasy, monster_hunters, wizard_apprentice]
-  first_choice_for: [real_scare, witches, dark_fantasy, monster_hunters, wizard_apprentice]
+  tags: [quiet_observer, protector, big_passion, magic_world, uncanny_world, timeless, scary, gripping, dark, ends_well, easy, boy_lead, no_romance, sure_hit, note_suicide, note_child_death, note_death, note_violence, note_frightening, note_abduction, witches, ghosts, monsters, dark_fantasy, monster_hunters, wizard_apprentice, intense_horror]
+  first_choice_for: [real_scare, witches, dark_fantasy, monster_hunters, wizard_apprentice, intense_horror]
   similar: [straud-krichashchaya-lestnitsa, shen-tsirk-urodov, flanagan-ruiny-gorlana, proysler-krabat, galego-monstry-akslin, lendi-syshchik-skelet, peyver-brat-moy-volk]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-
@@ -869,7 +879,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, loved_one_ill]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, parent_illness, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, parent_illness, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics, working_for_family, father_illness]
   similar: [malo-bez-semi, bernett-malenkaya-printsessa, porter-pollianna, olkott-malenkie-zhenshchiny, kestner-knopka-i-anton, sergienko-kees-admiral-tyulpanov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -918,8 +928,8 @@
   best_age: 11
   length: short
   main_themes: [science]
-  tags: [thinker, adventurer, journey, magic_nearby, last_century, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, popular_science, biology, medicine, twins, tiny_heroes]
-  first_choice_for: [biology]
+  tags: [thinker, adventurer, journey, magic_nearby, last_century, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, popular_science, biology, medicine, twins, tiny_heroes, human_body]
+  first_choice_for: [biology, human_body]
   similar: [larri-karik-i-valya, skhyutten-zagadka-zhizni, hoking-dzhordzh-i-tayny-vselennoy, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://daily.afisha.ru/archive/vozduh/archive/10217/
   annotation: >-
@@ -938,8 +948,8 @@
   best_age: 16
   length: long
   main_themes: [war]
-  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, blind_deaf, second_world_war, inventions, father, france, partisans]
-  first_choice_for: [blind_deaf, war, second_world_war]
+  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, blind_deaf, second_world_war, inventions, father, france, partisans, sight_loss]
+  first_choice_for: [blind_deaf, war, second_world_war, sight_loss]
   similar: [zusak-knizhnyy-vor, khanna-solovey, remark-na-zapadnom-fronte-bez-peremen, toulz-dzhentlmen-v-moskve, boyn-malchik-na-vershine-gory, foer-zhutko-gromko-i-zapredelno-blizko, safon-ten-vetra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -984,8 +994,8 @@
   best_age: 15
   length: short
   main_themes: [heartbreak, loneliness]
-  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, much_romance, teen_favourite, classic, school_curriculum, note_suicide_mention, unrequited_love, love_triangle, shyness]
-  first_choice_for: [loneliness, heartbreak, unrequited_love]
+  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, much_romance, teen_favourite, classic, school_curriculum, note_suicide_mention, unrequited_love, love_triangle, shyness, crush_already_taken, vivid_imagination, single_sitting, russian_classics, saint_petersburg]
+  first_choice_for: [loneliness, heartbreak, unrequited_love, crush_already_taken, vivid_imagination, single_sitting, russian_classics, saint_petersburg]
   similar: [turgenev-asya, kuprin-olesya, fitsdzherald-velikiy-getsbi, pushkin-evgeniy-onegin, rubina-kogda-zhe-poydet-sneg, kafka-prevrashchenie]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1009,7 +1019,7 @@
   best_age: 17
   length: long
   main_themes: [being_different, big_questions]
-  tags: [outsider, protector, past_era, real_world, long_ago, thoughtful, dark, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, note_death, note_suicide, note_illness, note_mental_illness, note_sexual_violence, note_alcohol, note_violence, note_loved_one_death, note_bullying, note_child_death, love_triangle, faith, literary_puzzle]
+  tags: [outsider, protector, past_era, real_world, long_ago, thoughtful, dark, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, note_death, note_suicide, note_illness, note_mental_illness, note_sexual_violence, note_alcohol, note_violence, note_loved_one_death, note_bullying, note_child_death, love_triangle, faith, literary_puzzle, russian_classics]
   similar: [tolstoy-voyna-i-mir, gyugo-otverzhennye, bulgakov-master-i-margarita, steynbek-k-vostoku-ot-edema, turgenev-ottsy-i-deti, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1032,7 +1042,7 @@
   best_age: 14
   length: short
   main_themes: [first_love]
-  tags: [quiet_observer, protector, summer_holidays, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_bullying, unrequited_love, public_shame, balls_manors, horses]
+  tags: [quiet_observer, protector, summer_holidays, past_era, real_world, long_ago, moving, warm, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_bullying, unrequited_love, public_shame, balls_manors, horses, crush_on_older]
   similar: [turgenev-pervaya-lyubov, tendryakov-vesennie-perevertyshi, tolstoy-ln-otrochestvo, pogodin-dubravka, dostoevskiy-belye-nochi]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1080,7 +1090,8 @@
   best_age: 16
   length: long
   main_themes: [guilt_conscience, big_questions]
-  tags: [thinker, rebel, investigation, past_era, real_world, long_ago, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_violence, note_suicide, note_sexual_violence, note_child_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_alcohol, note_hunger, note_illness, note_mental_illness, note_domestic_abuse, philosophy, faith, antihero, rich_and_poor]
+  tags: [thinker, rebel, investigation, past_era, real_world, long_ago, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_violence, note_suicide, note_sexual_violence, note_child_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_alcohol, note_hunger, note_illness, note_mental_illness, note_domestic_abuse, philosophy, faith, antihero, rich_and_poor, existentialism, russian_classics, moral_dilemma, saint_petersburg]
+  first_choice_for: [russian_classics, moral_dilemma, saint_petersburg]
   similar: [uayld-portret-doriana-greya, lermontov-geroy-nashego-vremeni, bulgakov-master-i-margarita, gyugo-otverzhennye, kafka-prevrashchenie, dostoevskiy-idiot]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
@@ -1106,8 +1117,8 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, trauma_recovery, psychotherapy, death_anxiety, books_writing, grandparents]
-  first_choice_for: [anxiety, fear_courage, panic, trauma_recovery, psychotherapy]
+  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, trauma_recovery, psychotherapy, death_anxiety, books_writing, grandparents, many_fears]
+  first_choice_for: [anxiety, fear_courage, panic, trauma_recovery, psychotherapy, many_fears, death_anxiety]
   similar: [kinsella-v-poiskah-odri, laestadius-desyat-minut-vtorogo, grin-cherepahi, zappia-eliza-i-ee-monstry, voltts-sto-chasov-nochi, romanovskaya-udalit-etu-zapis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1128,7 +1139,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, step_parent, absent_father, father, mother, girls_friendship]
+  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, step_parent, absent_father, father, mother, girls_friendship, unknown_father]
   first_choice_for: [father, absent_father]
   similar: [kuznetsova-gde-papa, maleyko-moya-mama-lyubit-khudozhnika, voltts-moya-udivitelnaya-nedelya-s-tess, krasilshchik-davay-poedem-v-unalashku, mikheeva-yanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1204,12 +1215,12 @@
   annotation: >-
     Профессор Челленджер утверждает, что в Южной Америке до сих пор живут динозавры, и спускает с лестницы тех, кто сомневается. Репортёр Мелоун вызывается в проверочную экспедицию, потому что любимая девушка согласна выйти только за героя. Вместе с двумя вечно спорящими учёными и охотником лордом Рокстоном он поднимается на неприступное плато — и единственный мост летит в пропасть. На сырой земле отпечатались огромные трёхпалые следы.
   hooks:
-    voyage: >-
-      В дебрях Амазонки стоит плато, где не вымерли динозавры. Четверо англичан забрались туда по бревну. Бревно только что упало.
     survival: >-
       Патроны на счету, спуска нет, а ночью вокруг лагеря кто-то тяжело прыгает и дышит.
     science: >-
       Два профессора готовы спорить о классификации ящера, даже когда этот ящер собирается ими поужинать.
+    voyage: >-
+      В дебрях Амазонки стоит плато, где не вымерли динозавры. Четверо путешественников забрались туда по бревну. Бревно только что упало.
 
 - id: draanen-privet-dzhuli
   title: "Привет, Джули!"
@@ -1222,8 +1233,8 @@
   best_age: 13
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, unrequited_love, romantic_comedy, grandparents, rich_and_poor, love_confession, school_romance, boy_in_love]
-  first_choice_for: [first_love, unrequited_love, school_romance]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, unrequited_love, romantic_comedy, grandparents, rich_and_poor, love_confession, school_romance, boy_in_love, crush_on_boy, mocked_couple, crush_on_neighbour]
+  first_choice_for: [first_love, unrequited_love, school_romance, crush_on_boy, mocked_couple, crush_on_neighbour]
   similar: [spinelli-stargerl, ryuter-serdtse-na-brayle, shmidt-bitvy-po-sredam, khyofler-tanets-glubokovodnoy-meduzy, uest-ty-mne-nravishsya, voltts-gips]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
@@ -1235,6 +1246,8 @@
       Брайс поддакивает отцу и смеётся над гадкой шуткой приятеля, хотя ему противно. Характер складывается из таких минут, и начать поступать иначе можно с любой из них.
     growing_up: >-
       Джули и Брайс учатся различать, каков человек с виду и каков он на самом деле.
+    heartbreak: >-
+      Джули годами влюблена в мальчика, который от неё прячется, и однажды задумывается, так ли он хорош.
 
 - id: dragunskiy-on-upal-na-travu
   title: "Он упал на траву"
@@ -1291,8 +1304,8 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, gifted, new_baby]
-  first_choice_for: [illness_disability, speech, mobility]
+  tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, gifted, new_baby, academic_contest, friend_stayed_silent, cerebral_palsy, refusing_pity]
+  first_choice_for: [illness_disability, speech, mobility, academic_contest, cerebral_palsy, refusing_pity]
   similar: [palasio-chudo, maknikoll-slovno-iskra, hant-mir-glazami-elli, bell-superuho, sloun-ya-schitayu-po-7, marshall-ya-umeyu-prygat-cherez-luzhi]
   confirmed_by: library-lists
   annotation: >-
@@ -1319,7 +1332,7 @@
   best_age: 16
   length: long
   main_themes: [injustice_repression]
-  tags: [protector, hard_times, real_world, last_century, moving, dark, gripping, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_war, note_discrimination, note_illness, note_suicide, note_sexual_violence, note_frightening, holocaust, second_world_war, father]
+  tags: [protector, hard_times, real_world, last_century, moving, dark, gripping, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_death, note_loved_one_death, note_child_death, note_hunger, note_war, note_discrimination, note_illness, note_suicide, note_sexual_violence, note_frightening, holocaust, second_world_war, father, history_nonfiction]
   first_choice_for: [holocaust]
   similar: [frankl-skazat-zhizni-da, frank-dnevnik-anny-frank, khanna-solovey, zusak-knizhnyy-vor, sharenou-bokserskiy-klub, orlev-begi-malchik-begi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1341,7 +1354,7 @@
   best_age: 13
   length: short
   main_themes: [unsafe_home]
-  tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, runaway, sea, soviet_life, father]
+  tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, runaway, sea, soviet_life, father, drinking_father]
   first_choice_for: [drinking_parent, runaway]
   similar: [krapivin-zhuravlenok-i-molnii, rasputin-uroki-frantsuzskogo, tendryakov-vesennie-perevertyshi, frolov-chto-k-chemu, shmidt-poka-normalno, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1387,8 +1400,8 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, failure, parent_expectations, feeling_stupid, mind, gifted]
-  first_choice_for: [exams, failure, feeling_stupid, mind]
+  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, failure, parent_expectations, feeling_stupid, mind, gifted, exam_fear, failed_exam, study_skills, bad_grades, perfectionism, doubting_talent]
+  first_choice_for: [exams, failure, feeling_stupid, mind, exam_fear, failed_exam, perfectionism]
   similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, robinson-prizvanie, foer-eynshteyn-gulyaet-po-lune, khedfild-rukovodstvo-astronavta]
   annotation: >-
     Психолог Кэрол Дуэк давала детям слишком трудные головоломки и заметила, что одни сникают, а другие радуются. Дело в том, считает ли человек способности выданными раз и навсегда или растущими от работы. Для первого любая ошибка звучит приговором, поэтому он избегает сложного. На примерах из школы, спорта, бизнеса и дружбы Дуэк показывает, как заметить за собой такую установку и чем может навредить похвала за ум.
@@ -1397,6 +1410,11 @@
       Плохая оценка сообщает, чего ты пока не умеешь. О том, чему ты научишься через год, она не знает ничего.
     self_acceptance: >-
       Тому, кого с детства звали умницей, страшнее всех ошибиться. Звание можно не защищать, и тогда освобождаются силы учиться.
+    rivalry: >-
+      Дуэк сравнивает чемпионов: одни после проигрыша ищут виноватых, другие выясняют, над чем работать.
+  hooks:
+    science: >-
+      Опыты психологов показывают, что похвала за ум и похвала за старание действуют на детей совсем по-разному.
 
 - id: dumbadze-ya-babushka-iliko-i-illarion
   title: "Я, бабушка, Илико и Илларион"
@@ -1456,8 +1474,8 @@
   best_age: 15
   length: medium
   main_themes: [vocation, prejudice]
-  tags: [rebel, adventurer, hard_times, past_era, real_world, long_ago, inspiring, ends_well, demanding, girl_lead, no_romance, dated, classic, true_story, note_war, note_death, note_animal_death, note_domestic_abuse, warrior_girl, girls_rights, horses, russian_history, runaway, girl_in_disguise]
-  first_choice_for: [girl_in_disguise]
+  tags: [rebel, adventurer, hard_times, past_era, real_world, long_ago, inspiring, ends_well, demanding, girl_lead, no_romance, dated, classic, true_story, note_war, note_death, note_animal_death, note_domestic_abuse, warrior_girl, girls_rights, horses, russian_history, runaway, girl_in_disguise, napoleonic_wars, women_at_war]
+  first_choice_for: [girl_in_disguise, napoleonic_wars, women_at_war]
   similar: [pushkin-kapitanskaya-dochka, semyonova-valkiriya, bestuzhev-marlinskiy-leytenant-belozor, tolstoy-voyna-i-mir, vasilev-a-zori-zdes-tikhie]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1503,8 +1521,8 @@
   best_age: 12
   length: medium
   main_themes: [other_world, quest]
-  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, visible_difference, step_parent, royal_court, warrior_girl, monsters, wizard_apprentice]
-  first_choice_for: [other_world, warrior_girl]
+  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, visible_difference, step_parent, royal_court, warrior_girl, monsters, wizard_apprentice, mothers_new_partner, unusual_height]
+  first_choice_for: [other_world, warrior_girl, unusual_height]
   similar: [sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, lyuis-lev-koldunya-i-platyanoy-shkaf, lukyanenko-nedotyopa, pratchett-malenkiy-svobodnyy-narodets, ende-beskonechnaya-istoriya, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1514,6 +1532,8 @@
       Дома Лена огрызается раньше, чем её заденут. Когда король доверяет ей настоящее дело, доказывать всем, что она не маленькая, становится незачем.
     guilt_conscience: >-
       Подвести того, кто тебе верил, можно и из добрых побуждений. Лене горько и стыдно, но исправлять сделанное она берётся сама.
+    appearance: >-
+      Лена ниже всех в классе и устала от насмешек, а вот магу дороги рост совсем не помеха.
   hooks:
     other_world: >-
       Только что Лена была самой мелкой в классе, а теперь она маг дороги, у неё посох, и за её спиной идёт через дикие земли целое Королевство.
@@ -1533,7 +1553,7 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, feeling_ugly, dragons, enemies_to_lovers, retold_tale, royal_court, kidnapping, inhuman_love]
+  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, feeling_ugly, dragons, enemies_to_lovers, retold_tale, royal_court, kidnapping, inhuman_love, comparing_looks]
   first_choice_for: [magic_love, dragons, inhuman_love]
   similar: [dzhons-hodyachiy-zamok, gromyko-o-bednom-koshchee, bigl-posledniy-edinorog, novik-zimnee-serebro, rodzherson-magiya-vorona, shvarts-obyknovennoe-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1655,8 +1675,8 @@
   best_age: 15
   length: long
   main_themes: [intrigue, betrayal]
-  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, treasure, antihero, sea, balls_manors, false_accusation, prison_escape, revenge, undercover, law_court]
-  first_choice_for: [betrayal, intrigue, prison_escape, revenge]
+  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, treasure, antihero, sea, balls_manors, false_accusation, prison_escape, revenge, undercover, law_court, foreign_classics, long_novel]
+  first_choice_for: [betrayal, intrigue, prison_escape, revenge, foreign_classics, long_novel]
   similar: [gyugo-otverzhennye, sabatini-odisseya-kapitana-blada, safon-ten-vetra, dyuma-tri-mushketyora, leblan-arsen-lyupen, voynich-ovod, shtilmark-naslednik-iz-kalkutty]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1684,8 +1704,8 @@
   best_age: 13
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, past_era, journey, among_friends, real_world, long_ago, gripping, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, note_war, note_sexual_violence, team_of_friends, royal_court, spies, france]
-  first_choice_for: [team_of_friends, swashbuckling, france]
+  tags: [adventurer, past_era, journey, among_friends, real_world, long_ago, gripping, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, note_war, note_sexual_violence, note_suicide, team_of_friends, royal_court, spies, france, male_friendship, fencing]
+  first_choice_for: [team_of_friends, swashbuckling, france, fencing]
   similar: [dyuma-graf-monte-kristo, sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, skott-ayvengo, stivenson-ostrov-sokrovishch, goldman-printsessa-nevesta, rostan-sirano-de-berzherak]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1765,8 +1785,8 @@
   best_age: 14
   length: medium
   main_themes: [emigration]
-  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, refugees, global_south, mother, mountains, language_barrier]
-  first_choice_for: [emigration, refugees, global_south]
+  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, refugees, global_south, mother, mountains, language_barrier, forced_departure]
+  first_choice_for: [emigration, refugees, global_south, forced_departure]
   similar: [brierli-dolgaya-doroga-domoy, yusufzay-ya-malala, orlev-begi-malchik-begi, tan-pribytie, kvok-devushka-v-perevode]
   confirmed_by: https://readly.ru/review/60871
   annotation: >-
@@ -1794,8 +1814,8 @@
   best_age: 15
   length: long
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_suicide_mention, note_self_harm, note_sexual_violence, note_animal_death, note_drugs, note_alcohol, note_abduction, note_discrimination, note_bullying, young_detectives, small_town, lies, missing_person, cold_case]
-  first_choice_for: [whodunit, small_town, young_detectives, missing_person, cold_case]
+  tags: [thinker, investigation, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_suicide_mention, note_self_harm, note_sexual_violence, note_animal_death, note_drugs, note_alcohol, note_abduction, note_discrimination, note_bullying, young_detectives, small_town, lies, missing_person, cold_case, reluctant_reader, romantic_mystery]
+  first_choice_for: [whodunit, small_town, young_detectives, missing_person, cold_case, reluctant_reader]
   similar: [barns-prirozhdyonnyy-profayler, lokhart-vinovata-lozh, moldavski-klub-meri-shelli, maniskalko-ohota-na-dzheka-potroshitelya, perrin-opasnaya-igra-babuli, kristi-desyat-negrityat, uketsu-strannyy-dom, poznanski-ereb]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1839,8 +1859,8 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, dogs, satire, team_of_friends]
-  first_choice_for: [comic_trouble]
+  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, dogs, satire, team_of_friends, british_humour, comic_classics]
+  first_choice_for: [comic_trouble, british_humour, comic_classics]
   similar: [vudkhaus-familnaya-chest-vusterov, genri-vozhd-krasnokozhikh, darrell-moya-semya-i-drugie-zveri, nushich-avtobiografiya, adams-avtostopom-po-galaktike, ilf-petrov-dvenadtsat-stulev]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1865,8 +1885,8 @@
   best_age: 16
   length: long
   main_themes: [first_love, bullying]
-  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, step_parent, parent_loss, enemies_to_lovers, street_gangs, fake_dating, school_romance]
-  first_choice_for: [enemies_to_lovers, fake_dating]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, step_parent, parent_loss, enemies_to_lovers, street_gangs, fake_dating, school_romance, bad_boy_romance, russian_romance]
+  first_choice_for: [enemies_to_lovers, fake_dating, bad_boy_romance, russian_romance]
   similar: [lavrinovich-lyubov-pod-napryazheniem, sholokhova-nizhe-bezdny-vyshe-oblakov, novak-moya-zhizn-s-malchikami-uolter, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, fitspatrik-moya-zhizn-po-sosedstvu]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
   annotation: >-
@@ -1893,8 +1913,8 @@
   best_age: 14
   length: medium
   main_themes: [emigration, first_love]
-  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, absent_father, east_asia, royal_court, ethnic_roots, father, romantic_comedy, japan]
-  first_choice_for: [ethnic_roots, royal_court]
+  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, absent_father, east_asia, royal_court, ethnic_roots, father, romantic_comedy, japan, unknown_father, between_cultures]
+  first_choice_for: [ethnic_roots, royal_court, unknown_father, between_cultures]
   similar: [kebot-dnevniki-printsessy, o-xoxo-tseluyu-obnimayu, uelch-lyubov-i-morozhenoe, han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, kass-otbor]
   confirmed_by: https://beta.livelib.ru/review/3034879-tokio-dolgo-i-schastlivo-emiko-dzhin
   annotation: >-
@@ -1904,6 +1924,8 @@
       Изуми пробует стать то образцовой американкой, то образцовой японкой. Но делить себя пополам и выбирать половину она не обязана.
     self_acceptance: >-
       В Америке Изуми слишком японка, в Японии слишком американка. А какая она для самой себя?
+    family_secret: >-
+      Мама годами молчала о том, кто отец Изуми, и теперь с ним предстоит знакомиться с нуля.
   hooks:
     first_love: >-
       Принцессе нельзя опаздывать, сутулиться и влюбляться в собственного телохранителя. Изуми не даётся ни один пункт.
@@ -1920,7 +1942,7 @@
   best_age: 13
   length: long
   main_themes: [everyday_magic, magic_love]
-  tags: [quiet_observer, family_home, magic_world, timeless, funny, warm, twist, ends_well, moderate, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_alcohol, witches, enemies_to_lovers, romantic_comedy, retold_tale, curses]
+  tags: [quiet_observer, family_home, magic_world, timeless, funny, warm, twist, ends_well, moderate, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_alcohol, witches, enemies_to_lovers, romantic_comedy, retold_tale, curses, slow_burn]
   first_choice_for: [magic_love, everyday_magic, curses]
   similar: [livayn-zakoldovannaya-ella, rodzherson-magiya-shipov, dabo-obruchyonnye-kholodom, kadono-vedmina-sluzhba-dostavki, sanderson-lokon-s-izumrudnogo-morya, pratchett-malenkiy-svobodnyy-narodets, fforde-poslednyaya-ohotnitsa-na-drakonov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

@@ -32,7 +32,7 @@
   best_age: 16
   length: long
   main_themes: [space]
-  tags: [thinker, adventurer, journey, future_science, set_in_future, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, dated, classic, note_death, note_illness, aliens, philosophy, maths_physics]
+  tags: [thinker, adventurer, journey, future_science, set_in_future, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, dated, classic, note_death, note_illness, aliens, philosophy, maths_physics, soviet_science_fiction]
   similar: [klark-gorod-i-zvyozdy, azimov-akademiya, pavlov-lunnaya-raduga, strugatskie-malysh, lem-nepobedimyy, tolstoy-an-aelita]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -78,8 +78,8 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, first_love]
-  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, breakup, romantic_comedy, winter_holidays, grandparents, friends_drifting, new_baby, large_family, friends_to_lovers, eccentric_family]
-  first_choice_for: [heartbreak, breakup, romantic_comedy, winter_holidays]
+  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, breakup, romantic_comedy, winter_holidays, grandparents, friends_drifting, new_baby, large_family, friends_to_lovers, eccentric_family, left_by_boyfriend]
+  first_choice_for: [heartbreak, breakup, romantic_comedy, winter_holidays, left_by_boyfriend, friends_to_lovers]
   similar: [grin-pust-idyot-sneg, uest-stan-moim-parnem, han-vsem-parnyam, novak-moya-zhizn-s-malchikami-uolter, gir-zamok-v-oblakakh, lavrinovich-lyubov-pod-napryazheniem]
   annotation: >-
     Софи мечтала провести рождественские каникулы со своим парнем, но случайно услышала, что ему с ней скучно. С разбитым сердцем она едет к бабушке, где собралась вся огромная шумная родня. Бабушка находит лекарство: десять дней, десять свиданий вслепую, кавалеров по очереди выбирают родственники. Дяди и тёти делают ставки, бывший просится назад, а Софи заново сближается с кузенами и соседом Уэсом, от которых когда-то отдалилась.
@@ -174,6 +174,8 @@
       Школа стоит на острове Буяне, нежитеведение ведёт Медузия Горгонова, а в медпункте хозяйничает Ягге.
     magic_creatures: >-
       В здешнем главном спорте мяч забрасывают в пасть живому дракону, и ворота вполне могут проглотить игрока.
+    comic_trouble: >-
+      Вместо мётел здесь пылесосы и контрабас, а мяч в местном спорте забрасывают в пасть живому дракону.
 
 - id: ende-beskonechnaya-istoriya
   title: "Бесконечная история"
@@ -186,7 +188,7 @@
   best_age: 12
   length: long
   main_themes: [other_world, self_acceptance]
-  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, weight, parent_loss, books_writing, dragons, epic_fantasy, father, wishes, inside_book]
+  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, weight, parent_loss, books_writing, dragons, epic_fantasy, father, wishes, inside_book, boy_weight, classic_fantasy]
   first_choice_for: [other_world, wishes, inside_book]
   similar: [funke-chernilnoe-serdtse, ende-momo, tolkin-khobbit, lyuis-lev-koldunya-i-platyanoy-shkaf, murleva-reka-tekushchaya-vspyat, le-guin-volshebnik-zemnomorya, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -217,7 +219,7 @@
   best_age: 12
   length: medium
   main_themes: [big_questions, great_evil]
-  tags: [quiet_observer, protector, on_their_own, among_friends, magic_nearby, timeless, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, classic, note_neglect, philosophy]
+  tags: [quiet_observer, protector, on_their_own, among_friends, magic_nearby, timeless, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, classic, note_neglect, philosophy, study_burnout]
   first_choice_for: [big_questions]
   similar: [kryus-tim-taler, sent-ekzyuperi-malenkiy-prints, murleva-reka-tekushchaya-vspyat, funke-chernilnoe-serdtse, barnhill-devochka-kotoraya-pila-lunnyy-svet, lengl-izlom-vremeni]
   confirmed_by: https://fantlab.ru/work155315
@@ -242,8 +244,8 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, bullying_witness, magical_realism, road_trip, witches]
-  first_choice_for: [peer_pressure]
+  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, bullying_witness, magical_realism, road_trip, witches, befriending_outcast, betrayed_a_friend, cycling]
+  first_choice_for: [peer_pressure, befriending_outcast]
   similar: [murleva-reka-tekushchaya-vspyat, yumoto-druzya, hirsh-zabytye-legendy, dashevskaya-villi, yansson-volshebnaya-zima, kadono-vedmina-sluzhba-dostavki]
   confirmed_by: https://www.1c-interes.ru/news/31622635/
   annotation: >-
@@ -267,8 +269,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [protector, dreamer, animals_nature, real_world, set_today, moving, warm, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, wild_animals, vets_zoos, drawing, theatre_film, ecology, circus]
-  first_choice_for: [animal_heroes]
+  tags: [protector, dreamer, animals_nature, real_world, set_today, moving, warm, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, wild_animals, vets_zoos, drawing, theatre_film, ecology, circus, simple_russian, primates]
+  first_choice_for: [animal_heroes, simple_russian, primates]
   similar: [braun-dikiy-robot, pennak-glaz-volka, dikamillo-krolik-edvard, pennipaker-paks, vegelius-pravda-o-salli-dzhons, khvan-kurochka-kotoraya-mechtala-letat]
   confirmed_by: http://bibliogid.ru/podrobno/2305-ketrin-epplgejt-ajvan-edinstvennyj-i-nepovtorimyj
   annotation: >-
@@ -290,8 +292,8 @@
   best_age: 11
   length: medium
   main_themes: [poverty]
-  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, family_money_loss, homelessness, cats, father]
-  first_choice_for: [poverty, family_money_loss, homelessness]
+  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, family_money_loss, homelessness, cats, father, vivid_imagination]
+  first_choice_for: [poverty, family_money_loss, homelessness, vivid_imagination]
   similar: [epplgeyt-ayvan, dikamillo-uinn-diksi, tompson-talant-koula, uilson-saharnaya-vata, gemaynhart-koyot-sanrayz, almond-skellig]
   annotation: >-
     Джексон собирается стать учёным и верит только фактам. Факты такие: дома кончается еда, родители распродают вещи и слишком бодро шутят. Однажды семья уже жила в машине, и похоже, всё повторяется. Именно теперь возвращается Креншоу — огромный кот, воображаемый друг его детства, любитель пенных ванн. Джексон для такого слишком взрослый и гонит его прочь. Но кот не уйдёт, пока мальчик не скажет вслух то, что чувствует.
@@ -337,8 +339,8 @@
   best_age: 12
   length: short
   main_themes: [friendship, early_responsibility]
-  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, panic, drinking_parent, parent_mental_illness, parent_illness, mother, winter_holidays]
-  first_choice_for: [loved_one_ill, early_responsibility, parent_mental_illness]
+  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, panic, drinking_parent, parent_mental_illness, parent_illness, mother, winter_holidays, unlikely_friends, hiding_home_trouble, caring_for_parent, loved_one_low_mood, fear_for_family]
+  first_choice_for: [loved_one_ill, early_responsibility, parent_mental_illness, hiding_home_trouble, caring_for_parent]
   similar: [shtaynkhyofel-riko-oskar, hageryup-markus-i-diana, svingen-ballada-o-slomannom-nose, sashar-ya-ne-veryu-v-monstrov, parr-vafelnoe-serdtse, uilson-razrisovannaya-mama]
   confirmed_by: https://os.colta.ru/literature/projects/78/details/264
   annotation: >-

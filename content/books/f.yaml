@@ -33,8 +33,8 @@
   best_age: 13
   length: short
   main_themes: [divorce, comic_trouble]
-  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, learning_difficulty, absent_father, father, mother, new_baby, school_comedy]
-  first_choice_for: [absent_father]
+  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, learning_difficulty, absent_father, father, mother, new_baby, school_comedy, troublemaker_label, unknown_father, single_mother]
+  first_choice_for: [absent_father, unknown_father, single_mother]
   similar: [shmidt-bitvy-po-sredam, gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, korman-restart, kottrell-boys-prosto-kosmos]
   confirmed_by: https://www.psychologies.ru/archive/enn-fayn-muchnyie-mladentsyi-spisok-pregresheniy/
   annotation: >-
@@ -56,8 +56,8 @@
   best_age: 12
   length: medium
   main_themes: [divorce]
-  tags: [rebel, joker, family_home, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, step_parent, mother, ecology]
-  first_choice_for: [divorce, step_parent]
+  tags: [rebel, joker, family_home, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, step_parent, mother, ecology, mother_conflict, mothers_new_partner]
+  first_choice_for: [divorce, step_parent, mother_conflict, mothers_new_partner]
   similar: [nyostlinger-samo-soboy-i-voobshche, voltts-gips, uilson-saharnaya-vata, stark-chudaki-i-zanudy, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://www.kommersant.ru/doc/1676437
   annotation: >-
@@ -78,8 +78,8 @@
   best_age: 15
   length: long
   main_themes: [survival, unsolved_mystery]
-  tags: [adventurer, thinker, animals_nature, investigation, journey, real_world, last_century, gripping, scary, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_animal_death, note_violence, note_frightening, wilderness, mountains, wild_animals, dogs, ethnic_roots, expedition]
-  first_choice_for: [wilderness, expedition]
+  tags: [adventurer, thinker, animals_nature, investigation, journey, real_world, last_century, gripping, scary, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_animal_death, note_violence, note_frightening, wilderness, mountains, wild_animals, dogs, ethnic_roots, expedition, hunting_fishing]
+  first_choice_for: [wilderness, expedition, hunting_fishing]
   similar: [arsenev-dersu-uzala, kuvaev-territoriya, rudashevskiy-solongo, peskov-taezhnyy-tupik, sepulveda-starik-kotoryy-chital, sanin-semdesyat-dva-gradusa]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -104,7 +104,7 @@
   best_age: 16
   length: medium
   main_themes: [sport]
-  tags: [rebel, big_passion, real_world, last_century, inspiring, moderate, man_lead, niche, true_story, note_loved_one_death, note_child_death, note_illness, note_alcohol, hockey, soviet_life, fame, athlete_memoir, coach]
+  tags: [rebel, big_passion, real_world, last_century, inspiring, moderate, man_lead, niche, true_story, note_loved_one_death, note_child_death, note_illness, note_alcohol, hockey, soviet_life, fame, athlete_memoir, coach, sports_career]
   first_choice_for: [hockey, athlete_memoir]
   similar: [belov-dvizhenie-vverkh, ibragimovich-ya-zlatan, sharapova-neuderzhimaya, nayt-prodavets-obuvi]
   confirmed_by: https://sportmail.ru/article/others/67584797/
@@ -126,8 +126,8 @@
   best_age: 16
   length: long
   main_themes: [science]
-  tags: [thinker, joker, big_passion, real_world, last_century, funny, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, short_stories, note_loved_one_death, note_illness, note_alcohol, note_sexual_content, note_drugs, maths_physics, gifted, ciphers]
-  first_choice_for: [science, maths_physics]
+  tags: [thinker, joker, big_passion, real_world, last_century, funny, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, short_stories, note_loved_one_death, note_illness, note_alcohol, note_sexual_content, note_drugs, maths_physics, gifted, ciphers, science_career, physics, scientist_biography, critical_thinking]
+  first_choice_for: [science, maths_physics, science_career, physics, scientist_biography]
   similar: [manro-a-chto-esli, frenkel-lyubov-i-matematika, khoking-kratkie-otvety, kin-ischezayushchaya-lozhka, massimino-astronavt, strugatskie-ponedelnik, mitnik-prizrak-v-seti]
   confirmed_by: https://lgz.ru/article/on-videl-bombu/
   annotation: >-
@@ -271,7 +271,8 @@
   best_age: 16
   length: medium
   main_themes: [temptation, heartbreak]
-  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, moderate, man_lead, much_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, love_triangle, literary_puzzle]
+  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, moderate, man_lead, much_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, love_triangle, literary_puzzle, adult_literature, american_literature]
+  first_choice_for: [adult_literature, american_literature]
   similar: [remark-tri-tovarishcha, uayld-portret-doriana-greya, selindzher-nad-propastyu-vo-rzhi, dikkens-bolshie-nadezhdy, toulz-dzhentlmen-v-moskve, noulz-separatnyy-mir, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -294,8 +295,8 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, parent_expectations, mother, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love]
-  first_choice_for: [parents_conflict, parent_expectations, large_family, first_love, summer_romance, forbidden_love]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, parent_expectations, mother, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love, first_relationship, crush_on_neighbour, mother_conflict, critical_mother, parent_disillusionment, failed_to_speak]
+  first_choice_for: [parents_conflict, parent_expectations, large_family, first_love, summer_romance, forbidden_love, crush_on_neighbour, mother_conflict, critical_mother]
   similar: [novak-moya-zhizn-s-malchikami-uolter, dessen-chto-takoe-navsegda, han-etim-letom, metson-morozhenoe-so-vkusom-leta, uest-rasstoyanie-mezhdu-nami, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -320,7 +321,7 @@
   best_age: 12
   length: medium
   main_themes: [vocation, great_evil]
-  tags: [adventurer, big_passion, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_death, note_violence, note_animal_death, knights, spies, ordinary_hero, horses, monsters, epic_fantasy, combat_academy]
+  tags: [adventurer, big_passion, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_death, note_violence, note_animal_death, knights, spies, ordinary_hero, horses, monsters, epic_fantasy, combat_academy, physical_bullying, failed_tryout, physically_weak]
   first_choice_for: [great_evil, ordinary_hero, knights]
   similar: [dileyni-uchenik-vedmaka, drakht-pismo-korolyu, paolini-eragon, tolkin-khobbit, sobol-dariteli-dar-ognya, peyver-brat-moy-volk, kastell-tvorets-zaklinaniy]
   annotation: >-
@@ -345,8 +346,8 @@
   best_age: 16
   length: medium
   main_themes: [science]
-  tags: [thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, popular_science, true_story, note_alcohol, note_illness, note_sexual_content, note_death, mind, gifted]
-  first_choice_for: [mind]
+  tags: [thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, popular_science, true_story, note_alcohol, note_illness, note_sexual_content, note_death, mind, gifted, study_skills, academic_contest]
+  first_choice_for: [mind, study_skills]
   similar: [oakli-dumay-kak-matematik, saks-chelovek-kotoryy-prinyal-zhenu, khansen-na-tsifrovoy-igle, feynman-vy-konechno-shutite, makdugl-rozhdennyy-bezhat, duek-gibkoe-soznanie]
   annotation: >-
     Журналист Джошуа Фоер, вечно забывающий ключи, приходит писать о чемпионате США по запоминанию и слышит от участников, что так может любой. Он решает проверить. Год он тренируется под началом чудаковатого англичанина, строит в уме дворцы памяти и заселяет их нелепыми, порой неприличными картинками. Заодно знакомится с человеком, который не помнит вчерашнего дня, и с учёными, изучающими мастерство. А потом сам выходит на соревнования.
@@ -366,7 +367,8 @@
   best_age: 17
   length: long
   main_themes: [grief]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, trauma_recovery, guilt_after_loss, father, grandparents, literary_puzzle]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, last_century, moving, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_loved_one_death, note_death, note_child_death, note_war, note_violence, note_self_harm, note_suicide_mention, note_sexual_content, note_mental_illness, note_animal_death, note_bullying, note_profanity, parent_loss, trauma_recovery, guilt_after_loss, father, grandparents, literary_puzzle, experimental_form]
+  first_choice_for: [experimental_form]
   similar: [heddon-ubiystvo-sobaki, bakman-babushka-velela-klanyatsya, zusak-knizhnyy-vor, pitcher-moya-sestra, dorr-ves-nevidimyy-nam-svet, gorder-apelsinovaya-devushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -387,7 +389,7 @@
   best_age: 12
   length: short
   main_themes: [first_love]
-  tags: [protector, dreamer, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_well, easy, boy_lead, much_romance, niche, note_illness, note_neglect, note_abduction, ecology, disaster]
+  tags: [protector, dreamer, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_well, easy, boy_lead, much_romance, niche, note_illness, note_neglect, note_abduction, ecology, disaster, single_sitting]
   first_choice_for: [ecology]
   similar: [ryuter-serdtse-na-brayle, draanen-privet-dzhuli, pennak-kamo-agentstvo-vavilon, sted-kogda-my-vstretimsya, morskhyoys-teni-radovara]
   confirmed_by: http://kompasgid.ru/news/novaya-kniga-timote-de-fombelya-na-russkom-yazyke
@@ -512,8 +514,8 @@
   best_age: 15
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, parent_loss, sibling_loss, music, afterlife, classical_music]
-  first_choice_for: [music, classical_music]
+  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, parent_loss, sibling_loss, music, afterlife, classical_music, both_parents_loss, sudden_loss, rock_music]
+  first_choice_for: [music, classical_music, rock_music]
   similar: [oliver-prezhde-chem-ya-upadu, grin-vinovaty-zvezdy, nelson-nebo-povsyudu, kuk-polnochnoe-solntse, sparks-speshi-lyubit, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -539,8 +541,8 @@
   best_age: 13
   length: short
   main_themes: [first_love, divorce]
-  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, unrequited_love, step_parent, absent_father, father, love_triangle, soviet_life, friends_to_lovers]
-  first_choice_for: [absent_father, heartbreak, unrequited_love]
+  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, unrequited_love, step_parent, absent_father, father, love_triangle, soviet_life, friends_to_lovers, step_siblings, fathers_new_family, unknown_father]
+  first_choice_for: [absent_father, heartbreak, unrequited_love, fathers_new_family]
   similar: [pogodin-dubravka, tendryakov-vesennie-perevertyshi, grin-alye-parusa, mikhasenko-milyy-ep, shcherbakova-vam-i-ne-snilos, draanen-privet-dzhuli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -591,8 +593,8 @@
   best_age: 17
   length: short
   main_themes: [big_questions, injustice_repression]
-  tags: [thinker, hard_times, real_world, last_century, thoughtful, inspiring, dark, moving, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, classic, note_persecution, note_violence, note_death, note_loved_one_death, note_hunger, note_illness, note_suicide_mention, note_war, note_discrimination, holocaust, philosophy, mind, second_world_war]
-  first_choice_for: [big_questions, philosophy, holocaust]
+  tags: [thinker, hard_times, real_world, last_century, thoughtful, inspiring, dark, moving, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, classic, note_persecution, note_violence, note_death, note_loved_one_death, note_hunger, note_illness, note_suicide_mention, note_war, note_discrimination, holocaust, philosophy, mind, second_world_war, existentialism]
+  first_choice_for: [big_questions, philosophy, holocaust, existentialism]
   similar: [dronfild-malchik-kotoryy-poshel-v-osventsim, kalaniti-kogda-dykhanie-rastvoryaetsya, avreliy-naedine-s-soboy, ginzburg-krutoy-marshrut, galego-beloe-na-chernom, bobi-skafandr-i-babochka]
   annotation: >-
     Венский психиатр Виктор Франкл попадает в нацистский концлагерь, где у него отнимают близких, рукопись и имя. Он долбит мёрзлую землю и продолжает наблюдать как врач: что происходит с человеком в первые дни, как приходит безразличие, почему одни сдаются, а другие делятся последним хлебом. Ужасы он описывает сдержанно. Его занимает, что помогает выстоять, когда изменить нельзя ничего, и ответ он проверил на себе.
@@ -612,7 +614,7 @@
   best_age: 11
   length: medium
   main_themes: [games, quest]
-  tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_abduction, note_hunger, note_death, inside_game, sea, cats, minecraft]
+  tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_abduction, note_hunger, note_death, inside_game, sea, cats, minecraft, game_novelization]
   first_choice_for: [minecraft]
   similar: [bruks-minecraft-ostrov, batist-minecraft-avariya, breler-poslednie-podrostki-na-zemle, kouell-kak-priruchit-drakona, truet-tayna-nebyuly]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -635,8 +637,8 @@
   best_age: 17
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, dreamer, big_passion, school_life, real_world, last_century, inspiring, thoughtful, ends_well, demanding, boy_lead, man_lead, no_romance, niche, popular_science, true_story, note_discrimination, note_suicide_mention, note_sexual_content, note_persecution, ethnic_hostility, maths_physics, gifted, soviet_life, mathematics]
-  first_choice_for: [maths_physics, mathematics]
+  tags: [thinker, dreamer, big_passion, school_life, real_world, last_century, inspiring, thoughtful, ends_well, demanding, boy_lead, man_lead, no_romance, niche, popular_science, true_story, note_discrimination, note_suicide_mention, note_sexual_content, note_persecution, ethnic_hostility, maths_physics, gifted, soviet_life, mathematics, science_career, scientist_biography]
+  first_choice_for: [mathematics, science_career, scientist_biography]
   similar: [feynman-vy-konechno-shutite, litvak-komu-nuzhna-matematika, orlin-matematika-s-duratskimi-risunkami, singkh-kniga-shifrov, ogava-lyubimoe-uravnenie-professora, khoking-kratkie-otvety]
   confirmed_by: https://21mm.ru/news/korotko/anons-knigi-lyubov-i-matematika-serdtse-skrytnoy-realnosti
   annotation: >-
@@ -662,8 +664,8 @@
   best_age: 14
   length: medium
   main_themes: [divorce, growing_up]
-  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, absent_mother, parent_affair, mother, father, soviet_life, anger, runaway]
-  first_choice_for: [divorce, family_secret, absent_mother, parent_affair]
+  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, absent_mother, parent_affair, mother, father, soviet_life, anger, runaway, parent_disillusionment]
+  first_choice_for: [divorce, family_secret, absent_mother, parent_affair, parent_disillusionment]
   similar: [aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, rybakov-kanikuly-krosha, mikhasenko-milyy-ep, stark-pust-tantsuyut-belye-medvedi, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -675,6 +677,8 @@
       Нежность, стыд, злость и кулаки — в Саше всё перепуталось разом, и разбираться, что к чему, приходится без подсказок.
     family_secret: >-
       Сашу берегут молчанием, и правда достаётся ему от чужих, в самом грубом виде. Честный разговор дома ранил бы куда меньше.
+    parents_conflict: >-
+      Взрослые молчат, чтобы уберечь, а выходит только больнее: с подростком можно и нужно говорить честно.
 
 - id: funke-chernilnoe-serdtse
   title: "Чернильное сердце"
@@ -714,8 +718,8 @@
   best_age: 11
   length: long
   main_themes: [orphan_adoption, siblings]
-  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, foster_family, homelessness, runaway, heist, team_of_friends, brothers, italy]
-  first_choice_for: [runaway, brothers, italy]
+  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, foster_family, homelessness, runaway, heist, team_of_friends, brothers, italy, younger_brother, caring_for_siblings]
+  first_choice_for: [runaway, brothers, italy, younger_brother]
   similar: [funke-chernilnoe-serdtse, kestner-emil-i-syshchiki, styuart-taynoe-obshchestvo-benedikta, sniket-skvernoe-nachalo, konigsburg-iz-arhiva-missis-frankvayler, vegelius-pravda-o-salli-dzhons, sashar-yamy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -743,7 +747,8 @@
   best_age: 11
   length: short
   main_themes: [vocation]
-  tags: [protector, past_era, big_passion, real_world, long_ago, inspiring, warm, ends_well, moderate, man_lead, no_romance, dated, russian_history, sea]
+  tags: [protector, past_era, big_passion, real_world, long_ago, inspiring, warm, ends_well, moderate, man_lead, no_romance, dated, russian_history, sea, russian_tsars]
+  first_choice_for: [russian_tsars]
   similar: [zhvalevskiy-moskvest, sergienko-kees-admiral-tyulpanov, tven-prints-i-nishchiy, dodzh-serebryanye-konki, leskov-levsha]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky

@@ -11,8 +11,8 @@
   best_age: 13
   length: long
   main_themes: [great_evil]
-  tags: [adventurer, investigation, among_friends, magic_nearby, uncanny_world, set_today, gripping, scary, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_violence, note_abduction, note_frightening, monsters, team_of_friends, parallel_worlds, urban_fantasy, doubles, sinister_circus]
-  first_choice_for: [great_evil, parallel_worlds, urban_fantasy, doubles]
+  tags: [adventurer, investigation, among_friends, magic_nearby, uncanny_world, set_today, gripping, scary, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_death, note_violence, note_abduction, note_frightening, monsters, team_of_friends, parallel_worlds, urban_fantasy, doubles, sinister_circus, russian_fantasy]
+  first_choice_for: [great_evil, parallel_worlds, urban_fantasy, doubles, russian_fantasy]
   similar: [shcherba-chasodei-chasovoy-klyuch, emets-mefodiy-buslaev-mag-polunochi, sobol-dariteli-dar-ognya, messendzher-lunnyy-zhavoronok, kozinaki-avdyukhina-yarilina-rukopis, gir-zilber, riggz-dom-strannyh-detey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -36,7 +36,7 @@
   best_age: 16
   length: short
   main_themes: [illness_disability, orphan_adoption]
-  tags: [outsider, thinker, on_their_own, real_world, last_century, moving, dark, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, true_story, short_stories, note_illness, note_neglect, note_child_death, note_death, note_suicide, note_hunger, note_discrimination, note_alcohol, note_violence, mobility, orphanage, soviet_life]
+  tags: [outsider, thinker, on_their_own, real_world, last_century, moving, dark, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, true_story, short_stories, note_illness, note_neglect, note_child_death, note_death, note_suicide, note_hunger, note_discrimination, note_alcohol, note_violence, mobility, orphanage, soviet_life, cerebral_palsy]
   first_choice_for: [orphanage]
   similar: [bobi-skafandr-i-babochka, petrosyan-dom-v-kotorom, sanaev-pokhoronite-menya-za-plintusom, vekhova-bumazhnye-maki, frankl-skazat-zhizni-da, pristavkin-nochevala-tuchka-zolotaya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -60,7 +60,7 @@
   best_age: 14
   length: long
   main_themes: [quest]
-  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, mobility, monsters, books_writing, epic_fantasy, dark_fantasy, monster_hunters]
+  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, mobility, monsters, books_writing, epic_fantasy, dark_fantasy, monster_hunters, limping]
   first_choice_for: [monsters, monster_hunters]
   similar: [dileyni-uchenik-vedmaka, lloyd-dzhons-doma-kostey, sobol-dariteli-dar-ognya, straud-krichashchaya-lestnitsa, rodzherson-magiya-shipov, harding-svet-v-glubine]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -117,8 +117,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, enemies_to_lovers, royal_court, vampires, love_triangle, antihero, balls_manors, curses, dark_bargain, inhuman_love]
-  first_choice_for: [magic_love, dark_bargain]
+  tags: [dreamer, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_loved_one_death, note_violence, enemies_to_lovers, royal_court, vampires, love_triangle, antihero, balls_manors, curses, dark_bargain, inhuman_love, bad_boy_romance]
+  first_choice_for: [magic_love, dark_bargain, bad_boy_romance]
   similar: [garber-karaval, meyer-besserdechnaya, rodzherson-magiya-vorona, arden-mara-i-morok, mafi-pletyonoe-korolevstvo, kreyg-dom-soli-i-pechali]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -191,8 +191,8 @@
   best_age: 14
   length: short
   main_themes: [survival]
-  tags: [on_their_own, animals_nature, real_world, last_century, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, note_alcohol, sea, shipwreck]
-  first_choice_for: [shipwreck]
+  tags: [on_their_own, animals_nature, real_world, last_century, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, note_alcohol, sea, shipwreck, latin_america, true_survival]
+  first_choice_for: [shipwreck, true_survival]
   similar: [bombar-za-bortom-po-svoey-vole, kurilov-odin-v-okeane, kheminguey-starik-i-more, martel-zhizn-pi, lansing-liderstvo-vo-ldakh, grann-veydzher]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -211,8 +211,8 @@
   best_age: 17
   length: long
   main_themes: [loneliness]
-  tags: [dreamer, family_home, past_era, magic_nearby, long_ago, last_century, thoughtful, ends_tragically, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_sexual_content, note_sexual_violence, note_suicide, note_self_harm, note_death, note_child_death, note_loved_one_death, note_war, note_violence, note_persecution, note_mental_illness, note_alcohol, magical_realism, global_south, literary_puzzle, family_saga]
-  first_choice_for: [magical_realism, literary_puzzle, family_saga]
+  tags: [dreamer, family_home, past_era, magic_nearby, long_ago, last_century, thoughtful, ends_tragically, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_sexual_content, note_sexual_violence, note_suicide, note_self_harm, note_death, note_child_death, note_loved_one_death, note_war, note_violence, note_persecution, note_mental_illness, note_alcohol, magical_realism, global_south, literary_puzzle, family_saga, adult_literature, nobel_laureates, latin_america]
+  first_choice_for: [magical_realism, literary_puzzle, family_saga, adult_literature, nobel_laureates, latin_america]
   similar: [abgaryan-s-neba-upali-tri-yabloka, bulgakov-master-i-margarita, yakhina-deti-moi, steynbek-k-vostoku-ot-edema, petrosyan-dom-v-kotorom, kalvino-baron-na-dereve]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -234,8 +234,8 @@
   best_age: 16
   length: long
   main_themes: [comic_trouble, war]
-  tags: [joker, hard_times, journey, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_war, note_alcohol, note_profanity, note_death, note_violence, note_sexual_content, note_suicide_mention, note_discrimination, note_animal_death, satire, absurd, first_world_war]
-  first_choice_for: [satire]
+  tags: [joker, hard_times, journey, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_war, note_alcohol, note_profanity, note_death, note_violence, note_sexual_content, note_suicide_mention, note_discrimination, note_animal_death, satire, absurd, first_world_war, black_humour, military_service]
+  first_choice_for: [satire, black_humour, military_service]
   similar: [ilf-petrov-dvenadtsat-stulev, chapek-voyna-s-salamandrami, solovev-povest-o-khodzhe-nasreddine, nushich-avtobiografiya, pratchett-strazha-strazha]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -257,7 +257,8 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [rebel, protector, new_school_moving, past_era, real_world, long_ago, moving, thoughtful, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_loved_one_death, note_death, note_child_death, note_suicide, note_illness, note_hunger, note_alcohol, parent_loss, enemies_to_lovers, rich_and_poor, balls_manors]
+  tags: [rebel, protector, new_school_moving, past_era, real_world, long_ago, moving, thoughtful, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_loved_one_death, note_death, note_child_death, note_suicide, note_illness, note_hunger, note_alcohol, parent_loss, enemies_to_lovers, rich_and_poor, balls_manors, historical_romance, slow_burn]
+  first_choice_for: [slow_burn]
   similar: [ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr, bronte-neznakomka-iz-uayldfell-kholla, mitchell-unesennye-vetrom, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -278,8 +279,8 @@
   best_age: 14
   length: long
   main_themes: [big_questions]
-  tags: [thinker, past_era, real_world, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, short_stories, note_death, note_war, note_suicide, note_violence, note_persecution, note_child_death, note_corporal_punishment, note_alcohol, greek_myths, philosophy]
-  first_choice_for: [greek_myths]
+  tags: [thinker, past_era, real_world, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, short_stories, note_death, note_war, note_suicide, note_violence, note_persecution, note_child_death, note_corporal_punishment, note_alcohol, greek_myths, philosophy, curious_facts, history_nonfiction]
+  first_choice_for: [greek_myths, curious_facts, history_nonfiction]
   similar: [gorder-mir-sofii, plungyan-pochemu-yazyki-takie-raznye, geyman-skandinavskie-bogi, kornienko-khersonesity, avreliy-naedine-s-soboy]
   confirmed_by: https://beta.livelib.ru/review/4037941-zanimatelnaya-gretsiya-mihail-gasparov
   annotation: >-
@@ -303,8 +304,8 @@
   best_age: 12
   length: short
   main_themes: [exams, vocation]
-  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, failure, parent_expectations, school_refusal, parents_quarrel, feeling_stupid, grandparents, inventions, supportive_adult]
-  first_choice_for: [exams, parents_conflict, grandparents, failure, learning_difficulty, school_refusal, feeling_stupid, vocation, inventions]
+  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, failure, parent_expectations, school_refusal, parents_quarrel, feeling_stupid, grandparents, inventions, supportive_adult, failed_exam, bad_grades, purpose_of_study, boring_lessons, school_expulsion, undecided_future, manual_trade, leaving_to_study, grandparent_illness, reluctant_reader, simple_russian, single_sitting]
+  first_choice_for: [exams, parents_conflict, grandparents, failure, learning_difficulty, school_refusal, feeling_stupid, vocation, inventions, bad_grades, purpose_of_study, school_expulsion, manual_trade, grandparent_illness, reluctant_reader, simple_russian, single_sitting]
   similar: [sashar-ya-ne-veryu-v-monstrov, hant-mir-glazami-elli, dashevskaya-ya-ne-tormoz, stark-chudaki-i-zanudy, palasio-chudo, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -333,7 +334,7 @@
   best_age: 12
   length: short
   main_themes: [guilt_conscience, thriller]
-  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, parent_in_prison, soviet_life, spies, father, lies]
+  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, parent_in_prison, soviet_life, spies, father, lies, harmful_company]
   first_choice_for: [parent_in_prison]
   similar: [rybakov-kortik, matveev-zelenye-tsepochki, elchin-stalinskiy-nos, yakovleva-deti-vorona, kaverin-dva-kapitana]
   public_domain: true
@@ -359,7 +360,7 @@
   best_age: 11
   length: short
   main_themes: [friendship]
-  tags: [protector, adventurer, summer_holidays, among_friends, real_world, last_century, warm, inspiring, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, school_curriculum, note_death, soviet_life, team_of_friends, village]
+  tags: [protector, adventurer, summer_holidays, among_friends, real_world, last_century, warm, inspiring, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, school_curriculum, note_death, soviet_life, team_of_friends, village, class_leadership]
   similar: [rybakov-kortik, krapivin-malchik-so-shpagoy, murashova-gvardiya-trevogi, molnar-malchishki-s-ulitsy-pala, zhvalevskiy-vremya-vsegda-khoroshee]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -404,8 +405,8 @@
   best_age: 12
   length: medium
   main_themes: [grief, parents_conflict]
-  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, pet_loss, parent_loss, cats, father, vets_zoos, faith]
-  first_choice_for: [pet_loss]
+  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, pet_loss, parent_loss, cats, father, vets_zoos, faith, cat_loss, father_conflict]
+  first_choice_for: [pet_loss, cat_loss]
   similar: [gelliko-dzhenni, dikamillo-krolik-edvard, pennipaker-paks, bernett-tainstvennyy-sad, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://pgbooks.ru/books/book/9484
   annotation: >-
@@ -431,8 +432,8 @@
   best_age: 12
   length: medium
   main_themes: [grief, voyage]
-  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, parent_loss, sibling_loss, suppressed_feelings, road_trip, father, cats, team_of_friends]
-  first_choice_for: [grief, father, parent_loss, sibling_loss, voyage, road_trip]
+  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, parent_loss, sibling_loss, suppressed_feelings, road_trip, father, cats, team_of_friends, mother_loss, sister_loss, sudden_loss, family_silent_grief, single_father]
+  first_choice_for: [grief, father, parent_loss, sibling_loss, voyage, road_trip, sister_loss, family_silent_grief]
   similar: [krich-dve-luny, sloun-ya-schitayu-po-7, bendzhamin-doklad-o-meduzah, dikamillo-uinn-diksi, shmidt-karter-dzhons, voltts-alyaska]
   confirmed_by: https://want2read.ru/chitaem-vmeste/kniga-nedeli-koyot-sanrayz-neveroyatnaya-gonka-na-shkolnom-avtobuse-dena-gemaynharta/
   annotation: >-
@@ -479,8 +480,8 @@
   best_age: 13
   length: short
   main_themes: [loved_one_ill]
-  tags: [protector, among_friends, real_world, long_ago, moving, twist, ends_bittersweet, easy, woman_lead, no_romance, sure_hit, classic, short_stories, note_illness, note_death, note_alcohol, note_suicide_mention, friend_illness, drawing, girls_friendship]
-  first_choice_for: [friend_illness]
+  tags: [protector, among_friends, real_world, long_ago, moving, twist, ends_bittersweet, easy, woman_lead, no_romance, sure_hit, classic, short_stories, note_illness, note_death, note_alcohol, note_suicide_mention, friend_illness, drawing, girls_friendship, loved_one_low_mood]
+  first_choice_for: [friend_illness, loved_one_low_mood]
   similar: [genri-dary-volkhvov, grin-zelyonaya-lampa, kuprin-chudesnyy-doktor, shmitt-oskar-i-rozovaya-dama, sent-ekzyuperi-malenkiy-prints, rubina-kogda-zhe-poydet-sneg]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -502,8 +503,8 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, real_world, long_ago, funny, twist, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_abduction, heist, satire, kidnapping]
-  first_choice_for: [kidnapping, comic_trouble, short_stories]
+  tags: [joker, real_world, long_ago, funny, twist, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_abduction, heist, satire, kidnapping, single_sitting, comic_classics, pranks]
+  first_choice_for: [kidnapping, comic_trouble, short_stories, single_sitting, comic_classics, pranks]
   similar: [tven-priklyucheniya-toma-soyera, dzherom-troe-v-lodke, uayld-kentervilskoe-prividenie, nushich-avtobiografiya, koval-priklyucheniya-vasi-kurolesova, abgaryan-manyunya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -524,8 +525,8 @@
   best_age: 16
   length: long
   main_themes: [space, intrigue]
-  tags: [thinker, new_school_moving, hard_times, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_drugs, note_sexual_violence, note_persecution, note_abduction, note_suicide, parent_loss, epic_fantasy, royal_court, ecology, faith, chosen_one, space_opera, alien_planet]
-  first_choice_for: [space, chosen_one, space_opera]
+  tags: [thinker, new_school_moving, hard_times, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_drugs, note_sexual_violence, note_persecution, note_abduction, note_suicide, parent_loss, epic_fantasy, royal_court, ecology, faith, chosen_one, space_opera, alien_planet, long_novel]
+  first_choice_for: [space, chosen_one, space_opera, long_novel]
   similar: [azimov-akademiya, braun-aloe-vosstanie, kard-igra-endera, strugatskie-trudno-byt-bogom, sanderson-pepel-i-stal, chaykovski-deti-vremeni, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -549,7 +550,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, failure, parent_expectations, exhaustion, gifted, boarding_school]
+  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, failure, parent_expectations, exhaustion, gifted, boarding_school, study_burnout]
   first_choice_for: [parent_expectations, gifted]
   similar: [noulz-separatnyy-mir, selindzher-nad-propastyu-vo-rzhi, kronin-yunye-gody, kafka-prevrashchenie, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -573,8 +574,8 @@
   best_age: 17
   length: short
   main_themes: [big_questions]
-  tags: [thinker, rebel, journey, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, moderate, man_lead, boy_lead, some_romance, niche, classic, note_suicide, note_sexual_content, note_loved_one_death, note_alcohol, philosophy, faith, global_south, father]
-  first_choice_for: [faith, philosophy]
+  tags: [thinker, rebel, journey, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, moderate, man_lead, boy_lead, some_romance, niche, classic, note_suicide, note_sexual_content, note_loved_one_death, note_alcohol, philosophy, faith, global_south, father, nobel_laureates, spiritual_search, india]
+  first_choice_for: [faith, philosophy, nobel_laureates, spiritual_search, india]
   similar: [koelo-alkhimik, bakh-chayka-dzhonatan-livingston, avreliy-naedine-s-soboy, martel-zhizn-pi, pelevin-zatvornik-i-shestipalyy, frankl-skazat-zhizni-da]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -595,8 +596,8 @@
   best_age: 13
   length: medium
   main_themes: [grief, friendship]
-  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, parent_loss, holocaust, second_world_war, father]
-  first_choice_for: [parent_loss]
+  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, parent_loss, holocaust, second_world_war, father, mother_loss, family_silent_grief, single_father, living_with_relatives]
+  first_choice_for: [parent_loss, family_silent_grief]
   similar: [kyoyer-kniga-vsekh-veshchey, tor-ostrov-v-more, yumoto-druzya, shmidt-poka-normalno, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -619,8 +620,8 @@
   best_age: 13
   length: medium
   main_themes: [growing_up]
-  tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, foster_family, ghosts, vampires, witches, werewolves, afterlife]
-  first_choice_for: [ghosts, growing_up]
+  tags: [outsider, family_home, uncanny_world, magic_nearby, set_today, gripping, warm, scary, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_suicide_mention, note_frightening, note_bullying, note_abduction, foster_family, ghosts, vampires, witches, werewolves, afterlife, mild_horror]
+  first_choice_for: [ghosts, growing_up, mild_horror]
   similar: [straud-krichashchaya-lestnitsa, geyman-koralina, riggz-dom-strannyh-detey, shvab-gorod-prizrakov, okse-nochnoy-sadovnik, anderson-izbushka-na-kurih-nozhkah, pratchett-malenkiy-svobodnyy-narodets]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -649,8 +650,8 @@
   best_age: 11
   length: short
   main_themes: [real_scare, fear_courage]
-  tags: [adventurer, new_school_moving, family_home, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, teen_favourite, note_frightening, note_abduction, note_child_death, parental_neglect, monsters, ghosts, cats, mother, parallel_worlds, haunted_house, doubles]
-  first_choice_for: [fear_courage, real_scare, haunted_house, doubles]
+  tags: [adventurer, new_school_moving, family_home, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, teen_favourite, note_frightening, note_abduction, note_child_death, parental_neglect, monsters, ghosts, cats, mother, parallel_worlds, haunted_house, doubles, single_sitting, intense_horror]
+  first_choice_for: [fear_courage, real_scare, haunted_house, doubles, parental_neglect, single_sitting]
   similar: [uayt-nochnye-tetradi, arden-tumannaya-dolina, geyman-istoriya-s-kladbishchem, okse-nochnoy-sadovnik, hiks-dnevnik-propavshey-primrouz, shvab-gorod-prizrakov, daggan-chto-to-ne-tak-v-gorode-ideal, harding-pesnya-kukushki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -678,7 +679,7 @@
   best_age: 11
   length: short
   main_themes: [myths]
-  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, mobility, step_parent, norse_myths, ordinary_hero]
+  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, mobility, step_parent, norse_myths, ordinary_hero, limping]
   first_choice_for: [norse_myths]
   similar: [kouell-kak-priruchit-drakona, geyman-skandinavskie-bogi, lyuis-lev-koldunya-i-platyanoy-shkaf, lindgren-roni, nilson-piraty-ledovogo-morya, riordan-mech-leta, tolkin-khobbit]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -708,7 +709,7 @@
     Приехав на похороны, мужчина садится у старого пруда и вспоминает весну, когда ему было семь. Соседская девочка Лэтти уверяла тогда, что этот пруд — океан. Смерть квартиранта разбудила в округе нечто древнее, и мальчик нечаянно принёс это домой. Теперь у него новая няня, красивая и ласковая, которую обожает сестра и во всём слушается отец. Помочь могут только три женщины с фермы в конце дороги, а до неё ещё надо добежать.
   retellings:
     growing_up: >-
-      Рассказчик рано узнаёт, что внутри взрослые так же растеряны, как дети, и всю жизнь то забывает это, то вспоминает.
+      В семь лет рассказчик узнаёт, что внутри взрослые так же растеряны, как дети, и защитить могут не всегда.
   hooks:
     real_scare: >-
       Чудовище поселилось в твоём доме, готовит ужин и всем нравится. Тебе семь лет, и тебе никто не поверит.
@@ -733,7 +734,7 @@
     myths: >-
       У Тора украли молот, и вернуть его можно одним способом: надеть платье и выйти замуж за великана. Идея, разумеется, Локи.
     intrigue: >-
-      Как вернуть украденный молот? У Локи есть план, и для него Тора придётся нарядить невестой.
+      Локи ставит на кон собственную голову в споре с карликами-кузнецами. Играть честно он, разумеется, не собирается.
 
 - id: geyv-russkaya-pyatyorka
   title: "Русская пятёрка"
@@ -745,7 +746,7 @@
   best_age: 15
   length: medium
   main_themes: [sport]
-  tags: [big_passion, new_school_moving, real_world, last_century, inspiring, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_alcohol, note_death, note_child_death, hockey, team_of_friends, soviet_life, language_barrier, athlete_memoir, coach, nineties]
+  tags: [big_passion, new_school_moving, real_world, last_century, inspiring, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_alcohol, note_death, note_child_death, hockey, team_of_friends, soviet_life, language_barrier, athlete_memoir, coach, nineties, team_conflict]
   first_choice_for: [hockey, athlete_memoir]
   similar: [fetisov-overtaym, belov-dvizhenie-vverkh, ibragimovich-ya-zlatan, sharapova-neuderzhimaya, nayt-prodavets-obuvi]
   confirmed_by: https://mybook.ru./author/kit-gejv/russkaya-pyaterka
@@ -820,8 +821,8 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist, mystery_hotel, first_job]
-  first_choice_for: [mystery_hotel, winter_holidays]
+  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist, mystery_hotel, first_job, cozy_mystery, romantic_mystery]
+  first_choice_for: [mystery_hotel, winter_holidays, romantic_mystery]
   similar: [gir-zilber, barns-igry-naslednikov, uelch-lyubov-i-morozhenoe, grin-pust-idyot-sneg, karter-vorovskaya-semeyka, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://papmambook.ru/articles/4851
   annotation: >-
@@ -846,7 +847,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_love, unsolved_mystery]
-  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame, dream_worlds]
+  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame, dream_worlds, step_siblings]
   first_choice_for: [dream_worlds]
   similar: [gir-rubinovaya-kniga, gleyzer-knizhnye-stranniki, fyoller-volshebnaya-gondola, garber-karaval, gagloev-zertsaliya-illyuzion, kagava-zheleznyy-korol]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -888,8 +889,8 @@
   best_age: 11
   length: short
   main_themes: [illness_disability, parents_conflict]
-  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, public_shame, father, girls_friendship, embarrassing_parents]
-  first_choice_for: [new_kid, parents_conflict, father, speech, embarrassing_parents]
+  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, public_shame, father, girls_friendship, embarrassing_parents, rejected_by_class, single_father]
+  first_choice_for: [new_kid, parents_conflict, father, speech, embarrassing_parents, rejected_by_class, single_father]
   similar: [bell-superuho, dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, uilson-saharnaya-vata, parr-tonya-glimmerdal, palasio-chudo]
   confirmed_by: library-lists
   annotation: >-
@@ -966,7 +967,7 @@
   best_age: 15
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, past_era, magic_nearby, long_ago, funny, ends_well, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_alcohol, absurd, satire]
+  tags: [joker, past_era, magic_nearby, long_ago, funny, ends_well, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_alcohol, absurd, satire, saint_petersburg]
   first_choice_for: [absurd]
   similar: [bulgakov-sobache-serdtse, kafka-prevrashchenie, pelevin-zatvornik-i-shestipalyy, strugatskie-ponedelnik, chekhov-shvedskaya-spichka]
   public_domain: true
@@ -990,7 +991,7 @@
   best_age: 15
   length: short
   main_themes: [temptation, art_music]
-  tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, drawing, fame, faith]
+  tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, drawing, fame, faith, saint_petersburg]
   first_choice_for: [temptation]
   similar: [uayld-portret-doriana-greya, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, gogol-nos, tolstoy-ak-upyr, bulgakov-master-i-margarita]
   public_domain: true
@@ -1020,7 +1021,7 @@
   best_age: 14
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, past_era, real_world, long_ago, funny, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, play, note_alcohol, note_suicide_mention, satire, lies]
+  tags: [joker, past_era, real_world, long_ago, funny, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, play, note_alcohol, note_suicide_mention, satire, lies, comic_classics]
   similar: [ilf-petrov-dvenadtsat-stulev, bulgakov-sobache-serdtse, filatov-pro-fedota-streltsa, chekhov-shvedskaya-spichka, shvarts-drakon]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -1094,8 +1095,8 @@
   best_age: 13
   length: medium
   main_themes: [myths]
-  tags: [adventurer, joker, past_era, uncanny_world, magic_nearby, long_ago, funny, scary, ends_bittersweet, demanding, boy_lead, some_romance, niche, classic, school_curriculum, short_stories, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_frightening, note_discrimination, note_alcohol, note_sexual_violence, note_domestic_abuse, slavic_folklore, witches, village, winter_holidays, treasure, dark_bargain, campfire_tales]
-  first_choice_for: [slavic_folklore]
+  tags: [adventurer, joker, past_era, uncanny_world, magic_nearby, long_ago, funny, scary, ends_bittersweet, demanding, boy_lead, some_romance, niche, classic, school_curriculum, short_stories, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_frightening, note_discrimination, note_alcohol, note_sexual_violence, note_domestic_abuse, slavic_folklore, witches, village, winter_holidays, treasure, dark_bargain, campfire_tales, russian_classics]
+  first_choice_for: [slavic_folklore, russian_classics]
   similar: [gogol-viy, proysler-krabat, tolstoy-ak-upyr, uayld-kentervilskoe-prividenie, gromyko-o-bednom-koshchee, pushkin-povesti-belkina, zhukovskiy-svetlana]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1122,8 +1123,8 @@
   best_age: 14
   length: short
   main_themes: [real_scare]
-  tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, slavic_folklore, witches, monsters]
-  first_choice_for: [slavic_folklore]
+  tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, slavic_folklore, witches, monsters, russian_horror, classic_horror]
+  first_choice_for: [slavic_folklore, russian_horror, classic_horror]
   similar: [tolstoy-ak-upyr, gogol-vechera-na-khutore-bliz-dikanki, izmaylov-ubyr, proysler-krabat, stoker-drakula, pushkin-pikovaya-dama]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1149,8 +1150,8 @@
   best_age: 15
   length: medium
   main_themes: [temptation]
-  tags: [protector, hard_times, journey, magic_world, timeless, dark, gripping, ends_tragically, moderate, boy_lead, man_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_war, note_sexual_content, epic_fantasy, antihero, knights, zombies, dark_fantasy]
-  first_choice_for: [antihero, dark_fantasy]
+  tags: [protector, hard_times, journey, magic_world, timeless, dark, gripping, ends_tragically, moderate, boy_lead, man_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_war, note_sexual_content, epic_fantasy, antihero, knights, zombies, dark_fantasy, game_novelization]
+  first_choice_for: [antihero, dark_fantasy, game_novelization]
   similar: [perumov-elfiyskiy-klinok, pekhov-kradushchiysya-v-teni, aberkrombi-polkorolya, chhugon-podnyatie-urovnya-v-odinochku, paolini-eragon, tolkin-bratstvo-koltsa, bouden-chyornyy-flag]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1174,8 +1175,8 @@
   best_age: 15
   length: medium
   main_themes: [peer_pressure, survival]
-  tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy]
-  first_choice_for: [desert_island]
+  tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy, nobel_laureates]
+  first_choice_for: [desert_island, nobel_laureates]
   similar: [lukyanenko-rytsari-soroka-ostrovov, shtrasser-volna, makkorin-gde-konchaetsya-mir, oruell-skotnyy-dvor, khaynlayn-tunnel-v-nebe, shusterman-zhazhda, deshner-begushchiy-v-labirinte, king-dolgaya-progulka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1201,7 +1202,7 @@
   best_age: 16
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, joker, journey, magic_world, timeless, funny, gripping, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_suicide_mention, note_animal_death, note_animal_cruelty, note_alcohol, note_bullying, note_suicide, pirates, royal_court, satire, books_writing, kidnapping, revenge, parody]
+  tags: [adventurer, joker, journey, magic_world, timeless, funny, gripping, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_suicide_mention, note_animal_death, note_animal_cruelty, note_alcohol, note_bullying, note_suicide, pirates, royal_court, satire, books_writing, kidnapping, revenge, parody, fencing]
   first_choice_for: [swashbuckling, parody]
   similar: [sanderson-lokon-s-izumrudnogo-morya, pratchett-strazha-strazha, bigl-posledniy-edinorog, dzhons-hodyachiy-zamok, shvarts-obyknovennoe-chudo, dyuma-tri-mushketyora]
   confirmed_by: https://beta.livelib.ru/review/2626117-printsessanevesta-uilyam-goldman
@@ -1226,7 +1227,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, summer_holidays, real_world, last_century, warm, ends_well, moderate, man_lead, no_romance, dated, note_death, soviet_life, drawing, young_detectives, team_of_friends]
+  tags: [thinker, adventurer, investigation, summer_holidays, real_world, last_century, warm, ends_well, moderate, man_lead, no_romance, dated, note_death, soviet_life, drawing, young_detectives, team_of_friends, art_history]
   similar: [rybakov-kortik, kalmykov-klad-i-drugie-poleznye-iskopaemye, ivanov-ustinova-tayna-knyazheskoy-usadby, aleksin-ochen-strashnaya-istoriya, blayton-na-ostrove-sokrovishch, nestayko-toreadory-iz-vasyukovki]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1245,8 +1246,8 @@
   best_age: 11
   length: short
   main_themes: [war, family_warmth]
-  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, parent_loss, father, second_world_war, soviet_life, music, wartime_childhood]
-  first_choice_for: [father]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, parent_loss, father, second_world_war, soviet_life, music, wartime_childhood, father_loss, relative_at_war]
+  first_choice_for: [father, relative_at_war]
   similar: [fonyakova-khleb-toy-zimy, likhanov-poslednie-kholoda, kolpakova-polynnaya-elka, kataev-syn-polka, kerr-rozovyy-krolik, dumbadze-ya-babushka-iliko-i-illarion]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1270,8 +1271,8 @@
   best_age: 16
   length: long
   main_themes: [art_music]
-  tags: [rebel, dreamer, big_passion, real_world, last_century, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, note_sexual_content, note_suicide_mention, note_death, note_alcohol, note_mental_illness, drawing]
-  first_choice_for: [drawing]
+  tags: [rebel, dreamer, big_passion, real_world, last_century, long_ago, thoughtful, funny, ends_well, moderate, no_romance, niche, popular_science, note_sexual_content, note_suicide_mention, note_death, note_alcohol, note_mental_illness, drawing, art_history]
+  first_choice_for: [drawing, art_history]
   similar: [stoun-zhazhda-zhizni, kleon-kradi-kak-khudozhnik, kandaurova-kak-slushat-muzyku, gorder-mir-sofii]
   confirmed_by: http://kapital-knigi.ru/reviews/idei-neponyatnogo-iskusstva/
   annotation: >-
@@ -1290,7 +1291,7 @@
   best_age: 17
   length: long
   main_themes: [growing_up]
-  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, breakup, failure, books_writing]
+  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, breakup, failure, books_writing, left_by_girlfriend]
   similar: [turgenev-ottsy-i-deti, dikkens-bolshie-nadezhdy, pushkin-evgeniy-onegin, chekhov-moya-zhizn, kronin-tsitadel]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1318,8 +1319,8 @@
   best_age: 15
   length: medium
   main_themes: [grief, big_questions]
-  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, parent_loss, death_anxiety, father, philosophy]
-  first_choice_for: [grief, father, parent_loss, death_anxiety, big_questions]
+  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, parent_loss, death_anxiety, father, philosophy, father_loss, parents_past]
+  first_choice_for: [grief, father, parent_loss, death_anxiety, big_questions, father_loss, parents_past]
   similar: [shmitt-oskar-i-rozovaya-dama, levi-pokhititel-teney, kavamura-esli-vse-koshki-v-mire-ischeznut, ness-golos-monstra, daveniya-belaya-kak-moloko, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1458,8 +1459,8 @@
   best_age: 13
   length: medium
   main_themes: [thriller]
-  tags: [adventurer, investigation, real_world, set_today, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, spies, inventions, undercover]
-  first_choice_for: [thriller, spies, undercover]
+  tags: [adventurer, investigation, real_world, set_today, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_abduction, spies, inventions, undercover, reluctant_reader]
+  first_choice_for: [thriller, spies, undercover, reluctant_reader]
   similar: [markmor-novobranets, kolfer-artemis-faul, leyn-oblako-smerti, lyu-betmen-nochnoy-brodyaga, chayld-posmotri-mne-v-glaza, lor-ya-chetvyortyy, poznanski-ereb]
   confirmed_by: https://beta.livelib.ru/review/5334091-gromoboj-entoni-gorovits
   annotation: >-
@@ -1478,7 +1479,7 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home, among_friends, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, short_stories, note_alcohol, team_of_friends, school_comedy]
+  tags: [joker, school_life, family_home, among_friends, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, short_stories, note_alcohol, team_of_friends, school_comedy, pranks]
   first_choice_for: [comic_trouble, short_stories, school_comedy]
   similar: [lindo-manolito-ochkarik, arru-vino-omlet-s-sakharom, kinni-dnevnik-slabaka, parr-vafelnoe-serdtse, abgaryan-manyunya, givargizov-zapiski-vydayushchegosya-dvoechnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1523,8 +1524,8 @@
   best_age: 16
   length: medium
   main_themes: [survival, swashbuckling]
-  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_child_death, note_violence, note_hunger, note_illness, note_animal_death, note_war, note_abduction, note_discrimination, note_persecution, note_alcohol, sea, desert_island, shipwreck]
-  first_choice_for: [sea, shipwreck]
+  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_child_death, note_violence, note_hunger, note_illness, note_animal_death, note_war, note_abduction, note_discrimination, note_persecution, note_alcohol, sea, desert_island, shipwreck, history_nonfiction, navy, true_survival]
+  first_choice_for: [sea, shipwreck, history_nonfiction]
   similar: [lansing-liderstvo-vo-ldakh, saydz-tsarstvo-lda, krakauer-v-razrezhennom-vozdukhe, london-morskoy-volk, obrayan-komandir-i-shturman, tyorton-dyavol-i-tyomnaya-voda, golding-povelitel-mukh]
   confirmed_by: https://beta.livelib.ru/work/1013149153/reviews-the-wager-a-tale-of-shipwreck-mutiny-and-murder-devid-grann
   annotation: >-
@@ -1570,8 +1571,8 @@
   best_age: 16
   length: medium
   main_themes: [comic_trouble, magic_love]
-  tags: [rebel, family_home, past_era, uncanny_world, long_ago, funny, ends_well, moderate, girl_lead, much_romance, niche, note_death, note_violence, note_suicide, note_self_harm, note_child_death, note_loved_one_death, note_illness, zombies, balls_manors, enemies_to_lovers, warrior_girl, satire, retold_tale, combat_sports, sisters, alternate_history, monster_hunters, parody]
-  first_choice_for: [zombies, warrior_girl, parody]
+  tags: [rebel, family_home, past_era, uncanny_world, long_ago, funny, ends_well, moderate, girl_lead, much_romance, niche, note_death, note_violence, note_suicide, note_self_harm, note_child_death, note_loved_one_death, note_illness, zombies, balls_manors, enemies_to_lovers, warrior_girl, satire, retold_tale, combat_sports, sisters, alternate_history, monster_hunters, parody, black_humour]
+  first_choice_for: [zombies, warrior_girl, parody, black_humour]
   similar: [ostin-gordost-i-predubezhdenie, marion-teplo-nashikh-tel, maniskalko-ohota-na-dzheka-potroshitelya, glison-mehanicheskiy-skarabey, ritter-dzhekabi, goldman-printsessa-nevesta, shvarts-anatomiya-lyubvi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1617,7 +1618,8 @@
   best_age: 12
   length: medium
   main_themes: [special_gift]
-  tags: [outsider, on_their_own, animals_nature, uncanny_world, set_today, gripping, dark, scary, ends_well, easy, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, note_frightening, note_hunger, wild_animals, superheroes, afterlife, urban_fantasy, birds]
+  tags: [outsider, on_their_own, animals_nature, uncanny_world, set_today, gripping, dark, scary, ends_well, easy, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, note_frightening, note_hunger, wild_animals, superheroes, afterlife, urban_fantasy, birds, animal_communication]
+  first_choice_for: [animal_communication]
   similar: [brandis-prevrashchenie-karaga, bitti-serafina-i-chyornyy-plashch, lendi-syshchik-skelet, shen-tsirk-urodov, geyman-istoriya-s-kladbishchem, dileyni-uchenik-vedmaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1641,7 +1643,7 @@
   length: medium
   main_themes: [magic_love]
   tags: [quiet_observer, outsider, school_life, new_school_moving, uncanny_world, set_today, twist, gripping, ends_bittersweet, easy, girl_lead, much_romance, niche, note_violence, note_death, note_bullying, note_sexual_content, note_alcohol, vampires, boarding_school, dark_academia, shyness, love_triangle, elite_school, monster_hunters, gothic, immortality, inhuman_love, forbidden_love, school_romance]
-  first_choice_for: [boarding_school, vampires, elite_school, inhuman_love]
+  first_choice_for: [boarding_school, vampires, inhuman_love]
   similar: [mid-akademiya-vampirov, mayer-sumerki, smit-dnevniki-vampira-probuzhdenie, stivoter-drozh, gir-zilber, dunkan-tayna-shkoly-blekvud, cho-zlaya-lisitsa]
   confirmed_by: https://beta.livelib.ru/review/72700-vechnaya-noch-klaudiya-grej
   annotation: >-
@@ -1708,8 +1710,8 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, failure, mountains, wilderness, father, faith]
-  first_choice_for: [mountains]
+  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, failure, mountains, wilderness, father, faith, sports_injury, failed_tryout, military_service]
+  first_choice_for: [mountains, sports_injury, military_service]
   similar: [krakauer-v-razrezhennom-vozdukhe, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, khedfild-rukovodstvo-astronavta, bombar-za-bortom-po-svoey-vole, ibragimovich-ya-zlatan]
   confirmed_by: https://bgryllsshop.ru/snaryazhenie/snaryazhenie-beara-grillsa/knigi-beara-grillsa/kniga-bear-grylls
   annotation: >-
@@ -1719,11 +1721,15 @@
       Гриллс признаётся, что боялся, отставал и с первого раза отбор провалил. Весь его секрет в том, что он пришёл второй раз.
     vocation: >-
       Гриллс проваливает отбор в спецназ и приходит снова: другой жизни он себе не хочет.
+    sport: >-
+      Сломав позвоночник при прыжке с парашютом, Гриллс месяцами восстанавливается и думает об Эвересте.
   hooks:
     survival: >-
       Ночной марш по горам Уэльса, порванный купол над Африкой, трещина в леднике Эвереста. Всё это автор успел до двадцати четырёх лет.
     voyage: >-
       Сломав позвоночник при прыжке с парашютом, Гриллс встаёт на ноги и отправляется на Эверест.
+    real_work: >-
+      Отбор в британский спецназ изнутри: марш-броски по горам с тяжёлым рюкзаком, провал и вторая попытка.
 
 - id: grin-alye-parusa
   title: "Алые паруса"
@@ -1735,7 +1741,7 @@
   best_age: 13
   length: short
   main_themes: [first_love, being_different]
-  tags: [dreamer, outsider, family_home, journey, real_world, timeless, warm, inspiring, ends_well, demanding, girl_lead, boy_lead, much_romance, niche, classic, school_curriculum, note_bullying, note_loved_one_death, note_death, note_alcohol, note_sexual_violence, sea, father]
+  tags: [dreamer, outsider, family_home, journey, real_world, timeless, warm, inspiring, ends_well, demanding, girl_lead, boy_lead, much_romance, niche, classic, school_curriculum, note_bullying, note_loved_one_death, note_death, note_alcohol, note_sexual_violence, sea, father, vivid_imagination]
   similar: [belyaev-chelovek-amfibiya, fraerman-dikaya-sobaka-dingo, uebster-dlinnonogiy-dyadyushka, sent-ekzyuperi-malenkiy-prints, shvarts-obyknovennoe-chudo, grin-begushchaya-po-volnam]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1813,8 +1819,8 @@
   best_age: 16
   length: medium
   main_themes: [anxiety]
-  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, parent_loss, germ_phobia, psychotherapy, girls_friendship, mind, rich_and_poor]
-  first_choice_for: [panic, germ_phobia]
+  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, parent_loss, germ_phobia, psychotherapy, girls_friendship, mind, rich_and_poor, obsessive_compulsive]
+  first_choice_for: [panic, germ_phobia, obsessive_compulsive]
   similar: [zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, kinsella-v-poiskah-odri, shusterman-bezdna-chellendzhera, dotsuk-golos, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1883,8 +1889,8 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak]
-  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, note_profanity, breakup, gifted, maths_physics, road_trip, boy_in_love, mathematics]
-  first_choice_for: [gifted, heartbreak, breakup]
+  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, note_profanity, breakup, gifted, maths_physics, road_trip, boy_in_love, mathematics, left_by_girlfriend]
+  first_choice_for: [gifted, heartbreak, breakup, left_by_girlfriend]
   similar: [grin-bumazhnye-goroda, zusak-ya-poslannik, kalberak-venetsiya-ne-v-italii, simsion-proekt-rozi, hornbi-slem]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1907,7 +1913,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, breakup, winter_holidays, romantic_comedy, friends_to_lovers]
+  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, breakup, winter_holidays, romantic_comedy, friends_to_lovers, left_by_boyfriend]
   first_choice_for: [winter_holidays]
   similar: [elston-10-svidaniy-vslepuyu, gir-zamok-v-oblakakh, han-vsem-parnyam, perkins-anna-i-frantsuzskiy-potseluy, uest-ryadom-s-toboy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1931,8 +1937,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, friend_loss, mobility, books_writing, love_and_illness]
-  first_choice_for: [cancer, love_and_illness]
+  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, friend_loss, mobility, books_writing, love_and_illness, tearjerker]
+  first_choice_for: [cancer, love_and_illness, tearjerker]
   similar: [yun-ves-etot-mir, sumino-khochu-sest-tvoyu-podzheludochnuyu, forman-esli-ya-ostanus, sparks-speshi-lyubit, kuk-polnochnoe-solntse, betts-zak-i-miya, daveniya-belaya-kak-moloko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1955,7 +1961,7 @@
   best_age: 13
   length: short
   main_themes: [vocation]
-  tags: [thinker, past_era, real_world, last_century, inspiring, twist, thoughtful, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_illness, note_alcohol, rich_and_poor, medicine]
+  tags: [thinker, past_era, real_world, last_century, inspiring, twist, thoughtful, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_illness, note_alcohol, rich_and_poor, medicine, purpose_of_study]
   first_choice_for: [rich_and_poor]
   similar: [genri-posledniy-list, kuprin-chudesnyy-doktor, grin-alye-parusa, london-lyubov-k-zhizni, bakh-chayka-dzhonatan-livingston, azimov-professiya, tsveyg-shakhmatnaya-novella]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2005,6 +2011,8 @@
   retellings:
     guilt_conscience: >-
       Сдержишь слово — преступник уйдёт, нарушишь — пострадает доверившийся тебе человек. Тео ищет выход, честный для обоих, и понимает, что тут пора идти к взрослым.
+    vocation: >-
+      Тео пропадает в суде, консультирует одноклассников и никак не решит, стать ему адвокатом или судьёй.
   hooks:
     whodunit: >-
       Улик нет, и обвиняемого в убийстве вот-вот оправдают. О единственном свидетеле знает только тринадцатилетний Тео, и он обещал молчать.
@@ -2021,7 +2029,8 @@
   best_age: 17
   length: short
   main_themes: [growing_up]
-  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life, homesickness]
+  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life, homesickness, military_service]
+  first_choice_for: [military_service]
   similar: [sanaev-pokhoronite-menya-za-plintusom, selindzher-nad-propastyu-vo-rzhi, iskander-detstvo-chika, nikulin-pochti-seryozno, okudzhava-bud-zdorov-shkolyar]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2041,8 +2050,8 @@
   best_age: 16
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, pet_loss, dogs, new_baby]
-  first_choice_for: [pet_loss, animal_friend, dogs]
+  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, pet_loss, dogs, new_baby, dog_loss, animal_comedy]
+  first_choice_for: [pet_loss, animal_friend, dogs, dog_loss, animal_comedy]
   similar: [bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, arikava-khroniki-stranstvuyushchego-kota]
   confirmed_by: https://beta.livelib.ru/review/84112-marli-i-my-dzhon-grogen
   annotation: >-
@@ -2118,8 +2127,8 @@
   best_age: 15
   length: short
   main_themes: [magic_love, myths]
-  tags: [thinker, rebel, family_home, magic_world, timeless, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, slavic_folklore, retold_tale, enemies_to_lovers, romantic_comedy, comic_fantasy]
-  first_choice_for: [slavic_folklore, retold_tale]
+  tags: [thinker, rebel, family_home, magic_world, timeless, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, slavic_folklore, retold_tale, enemies_to_lovers, romantic_comedy, comic_fantasy, arranged_marriage]
+  first_choice_for: [slavic_folklore, retold_tale, arranged_marriage]
   similar: [belyanin-taynyy-sysk-tsarya-gorokha, dyachenko-ritual, dzhons-hodyachiy-zamok, gromyko-professiya-vedma, filatov-pro-fedota-streltsa, uspenskiy-tam-gde-nas-net]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2173,7 +2182,8 @@
   best_age: 16
   length: long
   main_themes: [space, comic_trouble]
-  tags: [joker, outsider, journey, among_friends, future_science, set_in_future, funny, warm, gripping, ends_well, moderate, man_lead, no_romance, sure_hit, note_alcohol, note_violence, note_death, team_of_friends, pirates, biology, space_opera, alien_planet, androids]
+  tags: [joker, outsider, journey, among_friends, future_science, set_in_future, funny, warm, gripping, ends_well, moderate, man_lead, no_romance, sure_hit, note_alcohol, note_violence, note_death, team_of_friends, pirates, biology, space_opera, alien_planet, androids, comic_science_fiction]
+  first_choice_for: [comic_science_fiction]
   similar: [uells-otkaz-vseh-sistem, adams-avtostopom-po-galaktike, gromyko-professiya-vedma, teylor-my-legion-my-bob, shekli-bilet-na-planetu-tranay, saymak-zapovednik-goblinov, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2273,8 +2283,8 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, girls_friendship, friends_drifting, brothers, friend_reconciliation]
-  first_choice_for: [friendship, friends_drifting, girls_friendship, friend_reconciliation]
+  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, girls_friendship, friends_drifting, brothers, friend_reconciliation, best_friend_quarrel, younger_brother, hurtful_words]
+  first_choice_for: [friendship, friends_drifting, girls_friendship, friend_reconciliation, best_friend_quarrel, younger_brother, hurtful_words]
   similar: [rassel-mne-ne-pozaviduesh, uilson-saharnaya-vata, lederman-vsego-odinnadtsat, kazenov-syostry, bell-superuho, moss-lyusilyuks-setevaya-katastrofa]
   confirmed_by: https://godliteratury.ru/amp/articles/2016/05/20/vstrecha-s-norvezhskoy-pisatelnicey-n
   annotation: >-
@@ -2284,6 +2294,8 @@
       Пока Ода ведёт в дневнике счёт чужим провинностям, ссора с лучшей подругой только крепнет. Придётся честно написать и о себе.
     siblings: >-
       Дразнить младшую сестру так привычно, что Ода и за обиду это не считает. А сестра считает.
+    guilt_conscience: >-
+      Обидеть лучшую подругу вышло в два счёта, а на то, чтобы признать свою вину, у Оды уходит много страниц дневника.
 
 - id: gusev-operatsiya-bremenskie-muzykanty
   title: "Операция «Бременские музыканты»"
@@ -2315,8 +2327,8 @@
   best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives, mystery_hotel]
-  first_choice_for: [unsolved_mystery, mystery_hotel, ciphers, winter_holidays]
+  tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives, mystery_hotel, cozy_mystery]
+  first_choice_for: [unsolved_mystery, mystery_hotel, ciphers, winter_holidays, cozy_mystery]
   similar: [milford-dom-iz-zelyonogo-stekla, styuart-taynoe-obshchestvo-benedikta, grabensteyn-pobeg-iz-biblioteki, teylor-zlomandr, tornton-otel-posledniy-shans, fisher-zavodnaya-vorona, taunsend-ispytaniya-morrigan-krou]
   confirmed_by: https://www.livelib.ru/review/1784914-tajna-otelya-zimnij-dom-ben-guterson
   annotation: >-
@@ -2340,7 +2352,8 @@
   best_age: 16
   length: long
   main_themes: [injustice_repression, guilt_conscience]
-  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, foster_family, rich_and_poor, faith, father, france]
+  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, foster_family, rich_and_poor, faith, father, france, foreign_classics, long_novel]
+  first_choice_for: [foreign_classics, long_novel]
   similar: [dyuma-graf-monte-kristo, dikkens-bolshie-nadezhdy, dostoevskiy-prestuplenie-i-nakazanie, voynich-ovod, tolstoy-voyna-i-mir, grant-dvor-chudes]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2364,7 +2377,8 @@
   best_age: 15
   length: long
   main_themes: [heartbreak, first_love]
-  tags: [rebel, joker, past_era, journey, big_passion, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, classic, diary_form, note_child_death, note_loved_one_death, note_sexual_violence, note_discrimination, note_illness, note_war, note_suicide_mention, breakup, public_shame, girls_rights, global_south]
+  tags: [rebel, joker, past_era, journey, big_passion, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, classic, diary_form, note_child_death, note_loved_one_death, note_sexual_violence, note_discrimination, note_illness, note_war, note_suicide_mention, breakup, public_shame, girls_rights, global_south, teaching_career, partner_cheated, historical_romance]
+  first_choice_for: [partner_cheated]
   similar: [bronte-dzheyn-eyr, uebster-dlinnonogiy-dyadyushka, mitchell-unesennye-vetrom, montgomeri-goluboy-zamok, ostin-dovody-rassudka, makkalou-poyushchie-v-ternovnike]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-

@@ -9,8 +9,8 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, comic_trouble]
-  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, shyness, lies, fame, father, false_persona]
-  first_choice_for: [anxiety, shyness, lies]
+  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, shyness, lies, fame, father, false_persona, lying_to_fit_in, fear_of_judgement, many_fears]
+  first_choice_for: [anxiety, shyness, lies, fear_of_judgement, many_fears]
   similar: [eriksen-ostorozhno-pitbul-terye, stark-chudaki-i-zanudy, lederman-vsego-odinnadtsat, kinni-dnevnik-slabaka, taunsend-adrian-moul, shmidt-bitvy-po-sredam]
   confirmed_by: https://rg.ru/2004/03/05/chtenie-deti.html
   annotation: >-
@@ -38,7 +38,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, growing_up]
-  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, cancer, unrequited_love, love_triangle, sea, summer_romance, friends_to_lovers]
+  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, cancer, unrequited_love, love_triangle, sea, summer_romance, friends_to_lovers, changing_body]
   first_choice_for: [first_love, growing_up, love_triangle, summer_romance, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, uelch-lyubov-i-morozhenoe, metson-morozhenoe-so-vkusom-leta, dessen-luna-v-karmane, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, han-vsem-parnyam]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -65,8 +65,8 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, public_shame, romantic_comedy, love_triangle, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance]
-  first_choice_for: [siblings, sisters, first_love, romantic_comedy, fake_dating, love_confession, school_romance]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, public_shame, romantic_comedy, love_triangle, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance, exposed_secret, crush_on_boy, never_dated, first_relationship, crush_already_taken, younger_sister, older_sister, middle_child]
+  first_choice_for: [siblings, sisters, first_love, romantic_comedy, fake_dating, love_confession, school_romance, exposed_secret, crush_on_boy, never_dated, first_relationship, older_sister, middle_child]
   similar: [uest-ty-mne-nravishsya, lyan-v-etot-raz-po-nastoyashchemu, baksbaum-tri-pravdy-o-sebe, perkins-anna-i-frantsuzskiy-potseluy, elston-10-svidaniy-vslepuyu, o-xoxo-tseluyu-obnimayu, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -89,7 +89,7 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [quiet_observer, new_school_moving, magic_world, timeless, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_domestic_abuse, note_sexual_violence, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, retold_tale, royal_court, rich_and_poor, horses, body_swap, doubles]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_domestic_abuse, note_sexual_violence, note_death, note_loved_one_death, note_animal_death, note_violence, note_abduction, retold_tale, royal_court, rich_and_poor, horses, body_swap, doubles, arranged_marriage]
   first_choice_for: [retold_tale, royal_court, body_swap]
   similar: [lim-shest-alyh-zhuravley, pirson-potseluy-obmana, novik-zimnee-serebro, ahdie-yarost-i-rassvet, ifueko-luchezarnaya]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -112,8 +112,8 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, anxiety]
-  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, panic, exhaustion, mind, biology]
-  first_choice_for: [low_mood, panic, mind]
+  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, panic, exhaustion, mind, biology, coping_with_feelings]
+  first_choice_for: [low_mood, panic, mind, coping_with_feelings]
   similar: [khansen-na-tsifrovoy-igle, primachenko-k-sebe-nezhno, chiarrochi-podruzhis-s-soboy, saks-chelovek-kotoryy-prinyal-zhenu, keyn-introverty]
   annotation: >-
     Шведский психиатр Андерс Хансен объясняет, откуда берутся тревога и тоска у людей, у которых как будто всё в порядке. Наш мозг достался нам от охотников и собирателей, и его работа — уберечь хозяина, пусть даже ценой настроения. Глава за главой автор разбирает панику, депрессию и одиночество, показывает, как на самочувствие влияют движение и близкие люди, и отговаривает гнаться за постоянным счастьем. И напоминает: если плохо, надо обращаться за помощью.
@@ -136,8 +136,8 @@
   best_age: 11
   length: medium
   main_themes: [exams, self_acceptance]
-  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, feeling_stupid, drawing, team_of_friends, chess, supportive_adult, first_friend]
-  first_choice_for: [exams, teachers, self_acceptance, learning_difficulty, supportive_adult, feeling_stupid]
+  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, feeling_stupid, drawing, team_of_friends, chess, supportive_adult, first_friend, bad_grades, troublemaker_label, asking_for_help]
+  first_choice_for: [exams, teachers, self_acceptance, learning_difficulty, supportive_adult, feeling_stupid, bad_grades, asking_for_help]
   similar: [palasio-chudo, maknikoll-slovno-iskra, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, dreyper-privet-davay-pogovorim, gavalda-35-kilo-nadezhdy]
   confirmed_by: http://papmambook.ru/articles/3419
   annotation: >-
@@ -194,8 +194,8 @@
   best_age: 15
   length: long
   main_themes: [whodunit, prejudice]
-  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, parent_loss, girls_rights, lies, father, biology, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science]
-  first_choice_for: [family_secret, lies, girls_rights, period_mystery]
+  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, parent_loss, girls_rights, lies, father, biology, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science, parent_disillusionment]
+  first_choice_for: [family_secret, lies, girls_rights, period_mystery, parent_disillusionment]
   similar: [harding-pesnya-kukushki, pulman-rubin-vo-mgle, bredli-sladost-na-korochke-piroga, maniskalko-ohota-na-dzheka-potroshitelya, shvarts-anatomiya-lyubvi, setterfild-trinadtsataya-skazka]
   confirmed_by: https://fantlab.org/work750146
   annotation: >-
@@ -225,7 +225,7 @@
   best_age: 14
   length: long
   main_themes: [real_scare, self_acceptance]
-  tags: [outsider, family_home, investigation, uncanny_world, last_century, scary, twist, dark, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_loved_one_death, note_abduction, note_violence, sibling_loss, overprotection, monsters, fae, sisters, creepy_dolls]
+  tags: [outsider, family_home, investigation, uncanny_world, last_century, scary, twist, dark, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_loved_one_death, note_abduction, note_violence, sibling_loss, overprotection, monsters, fae, sisters, creepy_dolls, younger_sister]
   similar: [harding-derevo-lzhi, shvab-gallant, geyman-okean-v-kontse-dorogi, riggz-dom-strannyh-detey, bell-ledyanaya-sharlotta, okse-nochnoy-sadovnik, ness-golos-monstra]
   confirmed_by: https://apatitylibr-blog.blogspot.com/2018/08/blog-post_15.html
   annotation: >-
@@ -253,8 +253,8 @@
   best_age: 14
   length: long
   main_themes: [controlling_relationship]
-  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, blind_deaf, toxic_friendship, sea, monsters, lies, people_pleasing, mermaids]
-  first_choice_for: [toxic_friendship, people_pleasing, mermaids, controlling_relationship]
+  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, blind_deaf, toxic_friendship, sea, monsters, lies, people_pleasing, mermaids, harmful_company, hearing_loss, submarines]
+  first_choice_for: [toxic_friendship, people_pleasing, mermaids, controlling_relationship, harmful_company]
   similar: [harding-pesnya-kukushki, pulman-severnoe-siyanie, le-guin-volshebnik-zemnomorya, bachigalupi-razrushitel-korabley, dabo-obruchyonnye-kholodom, proysler-krabat]
   confirmed_by: https://beta.livelib.ru/book/1003572279/reviews-deeplight-frances-hardinge?page=2
   annotation: >-
@@ -264,6 +264,8 @@
       Джелт вечно напоминает, чем Харк ему обязан, а любой отказ называет предательством, и Харку нужно очень много времени, чтобы разрешить себе собственную жизнь.
     friendship: >-
       Сколько можно быть должным другу за то, что когда-то он тебя выручил? Харк всё платит и платит.
+    peer_pressure: >-
+      Джелт снова зовёт на опасное дело и напоминает о старой дружбе, а Харку пора спросить себя, чего хочет он сам.
   hooks:
     myths: >-
       Тридцать лет назад чудовищные боги растерзали друг друга, и старые жрецы помнят почему, но рассказывать не спешат.
@@ -278,7 +280,7 @@
   best_age: 12
   length: medium
   main_themes: [quest]
-  tags: [adventurer, dreamer, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_death, note_animal_death, note_violence, note_frightening, note_abduction, friend_loss, girls_friendship, monsters, father]
+  tags: [adventurer, dreamer, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_death, note_animal_death, note_violence, note_frightening, note_abduction, friend_loss, girls_friendship, monsters, father, hurtful_words]
   similar: [grouv-steklyannaya-karta, nilson-piraty-ledovogo-morya, randell-neveroyatnye-sozdaniya, barnhill-devochka-kotoraya-pila-lunnyy-svet, anderson-izbushka-na-kurih-nozhkah, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -351,8 +353,8 @@
   best_age: 16
   length: medium
   main_themes: [magic_love, intrigue]
-  tags: [thinker, journey, magic_world, timeless, warm, ends_well, moderate, man_lead, creature_lead, much_romance, niche, note_alcohol, note_abduction, note_violence, business, werewolves, inhuman_love]
-  first_choice_for: [business]
+  tags: [thinker, journey, magic_world, timeless, warm, ends_well, moderate, man_lead, creature_lead, much_romance, niche, note_alcohol, note_abduction, note_violence, business, werewolves, inhuman_love, light_novel]
+  first_choice_for: [business, light_novel]
   similar: [kagava-lisya-ten, gromyko-vernye-vragi, sanderson-yumi-i-ukrotitel-koshmarov, pratchett-derzhi-marku, akasaka-gospozha-kaguya]
   annotation: >-
     Странствующий торговец Лоуренс находит в своей телеге девушку с волчьими ушами и хвостом. Это древнее божество урожая: деревня в ней больше не нуждается, и она хочет вернуться на родной север. Попутчица обожает яблоки, слышит любую ложь и торгуется лучше него. Вдвоём они ввязываются в сделку с серебряными монетами, за которой стоит чужая крупная игра, а Церковь охотно отправила бы волчицу на костёр. Ранобэ, где вместо мечей — расчёт и остроумие.
@@ -398,8 +400,8 @@
   best_age: 16
   length: long
   main_themes: [anxiety, unsafe_home]
-  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, social_withdrawal, dance, mother, cats]
-  first_choice_for: [addiction]
+  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, social_withdrawal, dance, mother, cats, parent_drug_use]
+  first_choice_for: [addiction, parent_drug_use]
   similar: [bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, moyes-odin-plyus-odin, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -421,8 +423,8 @@
   best_age: 15
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, parent_affair, maths_physics, father, mother, lies, runaway, young_detectives, mathematics]
-  first_choice_for: [illness_disability, family_secret, being_different, autism]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, parent_affair, maths_physics, father, mother, lies, runaway, young_detectives, mathematics, parent_disillusionment, reading_people]
+  first_choice_for: [illness_disability, family_secret, being_different, autism, reading_people, parent_affair]
   similar: [son-mindal, kiz-tsvety-dlya-eldzhernona, myuray-umnik, foer-zhutko-gromko-i-zapredelno-blizko, sloun-ya-schitayu-po-7, dashevskaya-den-chisla-pi]
   confirmed_by: library-lists
   annotation: >-
@@ -452,7 +454,7 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance, animal_heroes]
-  tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, feeling_worthless, cats, father, body_swap, wishes]
+  tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, feeling_worthless, cats, father, body_swap, wishes, self_dislike]
   first_choice_for: [self_acceptance, feeling_worthless, body_swap, cats]
   similar: [gelliko-dzhenni, tompson-styortyy, shoynemann-agent-na-myagkih-lapah, uollyams-malchik-milliarder, uelford-puteshestvie-vo-vremeni-s-homyakom, epplgeyt-krenshou]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -480,8 +482,8 @@
   best_age: 11
   length: medium
   main_themes: [real_scare]
-  tags: [thinker, dreamer, investigation, summer_holidays, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_child_death, note_death, note_frightening, ghosts, small_town, sea, books_writing, creepy_dolls, missing_person, cold_case]
-  first_choice_for: [small_town, ghosts, missing_person]
+  tags: [thinker, dreamer, investigation, summer_holidays, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_child_death, note_death, note_frightening, ghosts, small_town, sea, books_writing, creepy_dolls, missing_person, cold_case, mild_horror]
+  first_choice_for: [small_town, ghosts, missing_person, mild_horror]
   similar: [geyman-koralina, arden-tumannaya-dolina, uayt-nochnye-tetradi, stayn-dobro-pozhalovat-v-myortvyy-dom, kleverli-dnevnik-propavshey-sestry, okse-nochnoy-sadovnik, shvab-gorod-prizrakov]
   confirmed_by: https://beta.livelib.ru/review/3624406-dnevnik-propavshej-primrouz-fil-hiks
   annotation: >-
@@ -502,8 +504,8 @@
   best_age: 15
   length: medium
   main_themes: [prejudice, friendship]
-  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, friend_loss, street_gangs, rich_and_poor, team_of_friends, brothers]
-  first_choice_for: [team_of_friends, rich_and_poor, street_gangs]
+  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, friend_loss, street_gangs, rich_and_poor, team_of_friends, brothers, male_friendship, older_brother]
+  first_choice_for: [team_of_friends, rich_and_poor, street_gangs, male_friendship, older_brother]
   similar: [zusak-podpesok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi, steynbek-o-myshakh-i-lyudyakh, noulz-separatnyy-mir, li-ubit-peresmeshnika, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -533,8 +535,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, summer_holidays, investigation, uncanny_world, set_today, last_century, funny, gripping, ends_well, easy, boy_lead, man_lead, no_romance, teen_favourite, diary_form, note_frightening, small_town, ciphers, monsters, twins, absurd, anomaly_zone]
-  first_choice_for: [small_town, monsters]
+  tags: [thinker, summer_holidays, investigation, uncanny_world, set_today, last_century, funny, gripping, ends_well, easy, boy_lead, man_lead, no_romance, teen_favourite, diary_form, note_frightening, small_town, ciphers, monsters, twins, absurd, anomaly_zone, illustrated_book]
+  first_choice_for: [small_town, monsters, illustrated_book]
   similar: [hirsh-zabytye-legendy, blek-spaydervik, teylor-zlomandr, breler-poslednie-podrostki-na-zemle, daggan-chto-to-ne-tak-v-gorode-ideal, mur-klyuchi-ot-vremeni, straud-krichashchaya-lestnitsa]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -555,7 +557,7 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, summer_holidays, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, graphic_novel, short_stories, note_none, small_town, twins, absurd, monsters]
+  tags: [joker, summer_holidays, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, graphic_novel, short_stories, note_none, small_town, twins, absurd, monsters, illustrated_book]
   first_choice_for: [small_town, graphic_novel]
   similar: [hirsh-dnevnik-3, breler-poslednie-podrostki-na-zemle, teylor-zlomandr, blek-spaydervik, endryus-my-dali-slovo, sniket-skvernoe-nachalo]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -576,7 +578,7 @@
   best_age: 11
   length: medium
   main_themes: [space, science]
-  tags: [thinker, dreamer, school_life, among_friends, future_science, set_today, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, popular_science, note_bullying, maths_physics, inventions, ecology, astronomy]
+  tags: [thinker, dreamer, school_life, among_friends, future_science, set_today, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, popular_science, note_bullying, maths_physics, inventions, ecology, astronomy, physics]
   first_choice_for: [space, science, maths_physics, astronomy]
   similar: [ryazanskiy-mozhno-li-zabit-gvozd, kottrell-boys-prosto-kosmos, bulychev-puteshestvie-alisy, khaynlayn-est-skafandr, skhyutten-zagadka-zhizni, donner-tayny-anatomii, lengl-izlom-vremeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -647,8 +649,8 @@
   best_age: 13
   length: medium
   main_themes: [special_gift]
-  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, superheroes, ordinary_hero, east_asia, combat_academy]
-  first_choice_for: [superheroes, ordinary_hero, combat_academy, graphic_novel]
+  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, superheroes, ordinary_hero, east_asia, combat_academy, manga_anime]
+  first_choice_for: [superheroes, ordinary_hero, combat_academy, graphic_novel, manga_anime]
   similar: [kisimoto-naruto, one-one-punch-man, oda-one-piece, arakava-stalnoy-alhimik, sanderson-stalnoe-serdtse, chhugon-podnyatie-urovnya-v-odinochku, riordan-pohititel-molniy]
   confirmed_by: https://dzen.ru/a/ZQNg2clvPQiHrqhs
   annotation: >-
@@ -672,7 +674,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, parent_mental_illness, mother, music, lies]
+  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, parent_mental_illness, mother, music, lies, mocked_for_clothes, rock_music]
   first_choice_for: [parent_mental_illness]
   similar: [simsion-proekt-rozi, styuart-malchik-sdelannyy-iz-kubikov, bakman-babushka-velela-klanyatsya, sempl-kuda-ty-propala-bernadett, hayd-ne-otpuskay-menya-nikogda, myuray-umnik]
   confirmed_by: library-lists
@@ -696,8 +698,8 @@
   best_age: 16
   length: medium
   main_themes: [growing_up, early_responsibility]
-  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, breakup, teen_parenthood, new_baby, mother]
-  first_choice_for: [teen_parenthood]
+  tags: [joker, family_home, real_world, magic_nearby, set_today, funny, thoughtful, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_sexual_content, note_profanity, breakup, teen_parenthood, new_baby, mother, skateboarding]
+  first_choice_for: [teen_parenthood, skateboarding]
   similar: [zusak-podpesok, taunsend-adrian-moul, grin-mnogochislennye-kateriny, kalberak-venetsiya-ne-v-italii, shmidt-obretaya-yupiter]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -718,8 +720,8 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, quiet_joys]
-  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, failure, parent_expectations, exhaustion, east_asia, books_writing, business, korea, bookshop]
-  first_choice_for: [low_mood, failure, exhaustion, quiet_joys, business, bookshop]
+  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, failure, parent_expectations, exhaustion, east_asia, books_writing, business, korea, bookshop, study_burnout]
+  first_choice_for: [low_mood, failure, exhaustion, quiet_joys, business, bookshop, study_burnout]
   similar: [yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, kim-prachechnaya-stirayushchaya-pechali, ogava-kantstovary-tsubaki, li-magazin-snov]
   confirmed_by: https://irecommend.ru/content/ya-prochitala-ee-i-ona-budto-stala-chastyu-menya-kazhetsya-ya-stala-ponimat-pochemu-eto-best
   annotation: >-

@@ -10,8 +10,8 @@
   best_age: 16
   length: long
   main_themes: [unsolved_mystery, magic_love]
-  tags: [adventurer, rebel, journey, investigation, past_era, magic_nearby, long_ago, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_alcohol, egypt, treasure, enemies_to_lovers, global_south, drawing]
-  first_choice_for: [egypt]
+  tags: [adventurer, rebel, journey, investigation, past_era, magic_nearby, long_ago, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_alcohol, egypt, treasure, enemies_to_lovers, global_south, drawing, archaeology]
+  first_choice_for: [egypt, archaeology]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, braken-passazhirka, garber-odnazhdy-razbitoe-serdtse, shvarts-anatomiya-lyubvi, abdula-vor-zvyozdnoy-pyli, kristi-smert-na-nile]
   confirmed_by: https://beta.livelib.ru/review/5422972-o-chem-molchit-reka-izabel-ibanez
   annotation: >-
@@ -34,8 +34,8 @@
   best_age: 15
   length: medium
   main_themes: [sport]
-  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, drinking_parent, ethnic_hostility, football, anger, refugees, fame, athlete_memoir, coach]
-  first_choice_for: [sport, football, athlete_memoir]
+  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, drinking_parent, ethnic_hostility, football, anger, refugees, fame, athlete_memoir, coach, failed_tryout, team_conflict, sports_career, reluctant_reader, success_story]
+  first_choice_for: [sport, football, athlete_memoir, team_conflict, sports_career, reluctant_reader, success_story]
   similar: [sharapova-neuderzhimaya, fetisov-overtaym, belov-dvizhenie-vverkh, grills-gryaz-pot-i-slezy, nayt-prodavets-obuvi, sharenou-bokserskiy-klub]
   confirmed_by: http://www.olmamedia.ru/news/books-and-peace/ya-zlatan-david-lagerkrants-zlatan-ibragimovich/
   annotation: >-
@@ -61,7 +61,7 @@
   best_age: 16
   length: short
   main_themes: [controlling_relationship]
-  tags: [rebel, family_home, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, play, note_suicide_mention, note_illness, note_death, girls_rights, lies]
+  tags: [rebel, family_home, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, play, note_suicide_mention, note_illness, note_death, girls_rights, lies, possessive_partner]
   similar: [bronte-neznakomka-iz-uayldfell-kholla, shou-pigmalion, chekhov-nevesta, montgomeri-goluboy-zamok, vestover-uchenitsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -84,7 +84,8 @@
   best_age: 15
   length: long
   main_themes: [intrigue]
-  tags: [outsider, protector, among_friends, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_neglect, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, parent_expectations, global_south, royal_court, mother, girls_rights, epic_fantasy, trials_tournament]
+  tags: [outsider, protector, among_friends, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_neglect, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, parent_expectations, global_south, royal_court, mother, girls_rights, epic_fantasy, trials_tournament, african_fantasy]
+  first_choice_for: [african_fantasy]
   similar: [adeyemi-deti-krovi-i-kostey, tahir-ugolyok-v-peple, lim-shest-alyh-zhuravley, hanani-kolyuchka, hartman-serafina]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -133,8 +134,8 @@
   best_age: 16
   length: long
   main_themes: [comic_trouble, intrigue]
-  tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, twist, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_alcohol, note_suicide_mention, note_mental_illness, satire, heist, treasure, antihero, soviet_life]
-  first_choice_for: [comic_trouble, treasure, satire]
+  tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, twist, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_alcohol, note_suicide_mention, note_mental_illness, satire, heist, treasure, antihero, soviet_life, comic_classics]
+  first_choice_for: [comic_trouble, treasure, satire, comic_classics]
   similar: [ilf-petrov-zolotoy-telenok, bulgakov-sobache-serdtse, pratchett-derzhi-marku, gashek-pokhozhdeniya-shveyka, solovev-povest-o-khodzhe-nasreddine, vudkhaus-familnaya-chest-vusterov, gogol-revizor]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
@@ -159,7 +160,7 @@
   best_age: 16
   length: long
   main_themes: [intrigue, comic_trouble]
-  tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_alcohol, note_suicide_mention, satire, heist, antihero, soviet_life, road_trip]
+  tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_alcohol, note_suicide_mention, satire, heist, antihero, soviet_life, road_trip, comic_classics]
   first_choice_for: [heist]
   similar: [ilf-petrov-dvenadtsat-stulev, pratchett-derzhi-marku, bulgakov-master-i-margarita, gashek-pokhozhdeniya-shveyka, solovev-povest-o-khodzhe-nasreddine, averchenko-shutka-metsenata]
   public_domain: true
@@ -185,7 +186,8 @@
   best_age: 11
   length: medium
   main_themes: [fear_courage]
-  tags: [adventurer, rebel, big_passion, hard_times, real_world, last_century, inspiring, moving, ends_tragically, easy, girl_lead, no_romance, niche, true_story, note_war, note_death, note_loved_one_death, second_world_war, soviet_life, theatre_film, horses]
+  tags: [adventurer, rebel, big_passion, hard_times, real_world, last_century, inspiring, moving, ends_tragically, easy, girl_lead, no_romance, niche, true_story, note_war, note_death, note_loved_one_death, second_world_war, soviet_life, theatre_film, horses, women_at_war, filmmaking]
+  first_choice_for: [women_at_war]
   similar: [brushteyn-doroga-ukhodit-v-dal, oseeva-dinka, kataev-syn-polka, polevoy-povest-o-nastoyashchem-cheloveke, kaverin-dva-kapitana, mikson-zhila-byla]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -228,8 +230,8 @@
   best_age: 17
   length: medium
   main_themes: [robots, big_questions]
-  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, friend_illness, mother, philosophy, literary_puzzle, androids]
-  first_choice_for: [robots, androids]
+  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, friend_illness, mother, philosophy, literary_puzzle, androids, nobel_laureates]
+  first_choice_for: [robots, androids, nobel_laureates]
   similar: [isiguro-ne-otpuskay-menya, kiz-tsvety-dlya-eldzhernona, chan-istoriya-tvoey-zhizni, dik-mechtayut-li-androidy, son-mindal, klark-piranezi]
   confirmed_by: https://beta.livelib.ru/review/2706928-klara-i-solntse-kadzuo-isiguro
   annotation: >-
@@ -253,8 +255,8 @@
   best_age: 17
   length: medium
   main_themes: [big_questions]
-  tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, friend_loss, boarding_school, love_triangle, literary_puzzle]
-  first_choice_for: [boarding_school]
+  tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, friend_loss, boarding_school, love_triangle, literary_puzzle, adult_literature, nobel_laureates, unreliable_narrator]
+  first_choice_for: [boarding_school, adult_literature, nobel_laureates]
   similar: [kiz-tsvety-dlya-eldzhernona, khaksli-o-divnyy-novyy-mir, petrosyan-dom-v-kotorom, chan-istoriya-tvoey-zhizni, klark-piranezi, vodolazkin-aviator]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -347,8 +349,8 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [rebel, thinker, summer_holidays, investigation, uncanny_world, last_century, gripping, scary, thoughtful, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_sexual_content, note_alcohol, note_bullying, note_loved_one_death, note_profanity, note_child_death, vampires, camp, soviet_life]
-  first_choice_for: [vampires, camp, soviet_life]
+  tags: [rebel, thinker, summer_holidays, investigation, uncanny_world, last_century, gripping, scary, thoughtful, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_sexual_content, note_alcohol, note_bullying, note_loved_one_death, note_profanity, note_child_death, vampires, camp, soviet_life, camp_horror, russian_horror]
+  first_choice_for: [vampires, camp, soviet_life, camp_horror, russian_horror]
   similar: [bobylyova-vyurki, izmaylov-ubyr, king-siyanie, kuznetsov-zhivye-i-vzroslye, stoker-drakula, lukyanenko-nochnoy-dozor, bredberi-nadvigaetsya-beda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -409,8 +411,8 @@
   best_age: 12
   length: medium
   main_themes: [sport, rivalry]
-  tags: [dreamer, rebel, big_passion, real_world, set_today, inspiring, easy, girl_lead, some_romance, niche, note_illness, skating_gymnastics, girls_friendship]
-  first_choice_for: [sport, rivalry, skating_gymnastics]
+  tags: [dreamer, rebel, big_passion, real_world, set_today, inspiring, easy, girl_lead, some_romance, niche, note_illness, skating_gymnastics, girls_friendship, team_conflict, sports_career]
+  first_choice_for: [sport, rivalry, skating_gymnastics, team_conflict]
   similar: [baylz-smelost-vzletet, sharapova-neuderzhimaya, zhvalevskiy-otkrytyy-final, vardenburg-pravilo-69, amraeva-futbolnoe-pole]
   confirmed_by: library-lists
   annotation: >-
@@ -477,8 +479,8 @@
   best_age: 15
   length: long
   main_themes: [real_scare, myths]
-  tags: [protector, on_their_own, family_home, journey, uncanny_world, set_today, scary, dark, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_frightening, note_violence, note_death, note_sexual_violence, note_animal_death, monsters, ethnic_roots, wilderness, vampires, doubles, enchanted_forest]
-  first_choice_for: [myths, real_scare]
+  tags: [protector, on_their_own, family_home, journey, uncanny_world, set_today, scary, dark, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_frightening, note_violence, note_death, note_sexual_violence, note_animal_death, monsters, ethnic_roots, wilderness, vampires, doubles, enchanted_forest, russian_horror, intense_horror, regional_myths]
+  first_choice_for: [myths, real_scare, russian_horror, intense_horror, regional_myths]
   similar: [ivanov-pishcheblok, verkin-chudovishche-s-ulitsy-rozy, bobylyova-vyurki, king-devochka-kotoraya-lyubila-toma-gordona, geyman-okean-v-kontse-dorogi, gogol-viy]
   confirmed_by: http://idiatullin.ru/books/ubyr_main/
   annotation: >-

@@ -10,8 +10,8 @@
   best_age: 11
   length: medium
   main_themes: [everyday_magic]
-  tags: [adventurer, dreamer, new_school_moving, big_passion, magic_nearby, timeless, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, witches, cats, business, east_asia, moving_house, magic_companion, magic_shop, first_job]
-  first_choice_for: [everyday_magic, witches, magic_companion, business, first_job]
+  tags: [adventurer, dreamer, new_school_moving, big_passion, magic_nearby, timeless, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, witches, cats, business, east_asia, moving_house, magic_companion, magic_shop, first_job, undecided_future, leaving_to_study, leaving_home, human_flight]
+  first_choice_for: [everyday_magic, witches, magic_companion, business, first_job, undecided_future, leaving_to_study, leaving_home]
   similar: [dzhons-hodyachiy-zamok, dyorst-devochka-kotoraya-ne-videla-snov, anderson-izbushka-na-kurih-nozhkah, yansson-volshebnaya-zima, montgomeri-anya-iz-zelyonykh-mezoninov, barnhill-devochka-kotoraya-pila-lunnyy-svet]
   confirmed_by: https://fem-books.livejournal.com/1706729.html
   annotation: >-
@@ -41,8 +41,8 @@
   best_age: 16
   length: short
   main_themes: [loneliness]
-  tags: [outsider, quiet_observer, family_home, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, note_death, note_domestic_abuse, note_illness, note_hunger, absurd, literary_puzzle]
-  first_choice_for: [absurd]
+  tags: [outsider, quiet_observer, family_home, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, note_death, note_domestic_abuse, note_illness, note_hunger, absurd, literary_puzzle, existentialism, experimental_form]
+  first_choice_for: [absurd, existentialism, experimental_form]
   similar: [gogol-nos, kiz-tsvety-dlya-eldzhernona, pelevin-zatvornik-i-shestipalyy, dostoevskiy-prestuplenie-i-nakazanie, shelli-frankenshteyn, oruell-1984]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -146,8 +146,8 @@
   best_age: 15
   length: medium
   main_themes: [parents_conflict, first_love]
-  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, road_trip, rich_and_poor, father, embarrassing_parents, boy_in_love, italy, eccentric_family]
-  first_choice_for: [parents_conflict, embarrassing_parents, boy_in_love]
+  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, road_trip, rich_and_poor, father, embarrassing_parents, boy_in_love, italy, eccentric_family, crush_on_girl, poverty_shame]
+  first_choice_for: [parents_conflict, embarrassing_parents, boy_in_love, crush_on_girl, poverty_shame]
   similar: [taunsend-adrian-moul, myuray-umnik, bove-korolevishny, grin-mnogochislennye-kateriny, levi-pokhititel-teney, hornbi-moy-malchik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -197,7 +197,7 @@
   best_age: 16
   length: medium
   main_themes: [being_different]
-  tags: [rebel, outsider, animals_nature, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_sexual_content, note_animal_death, note_war, note_mental_illness, literary_puzzle, philosophy, books_writing, hermit]
+  tags: [rebel, outsider, animals_nature, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_sexual_content, note_animal_death, note_war, note_mental_illness, literary_puzzle, philosophy, books_writing, hermit, family_misfit]
   first_choice_for: [literary_puzzle]
   similar: [gorin-tot-samyy-myunkhgauzen, martel-zhizn-pi, garsia-markes-sto-let-odinochestva, butstsati-zagadka-starogo-lesa, toulz-dzhentlmen-v-moskve]
   confirmed_by: https://beta.livelib.ru/review/5393854-baron-na-dereve-italo-kalvino
@@ -240,8 +240,8 @@
   best_age: 14
   length: long
   main_themes: [space]
-  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, aliens, gifted, boarding_school, alien_invasion, space_opera, combat_academy]
-  first_choice_for: [space, space_opera, combat_academy]
+  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, aliens, gifted, boarding_school, alien_invasion, space_opera, combat_academy, mocked_as_nerd, plot_twist, moral_dilemma]
+  first_choice_for: [space, space_opera, combat_academy, plot_twist]
   similar: [sanderson-ustremlyonnaya-v-nebo, lukyanenko-rytsari-soroka-ostrovov, gorkavyy-astrovityanka, khaynlayn-tunnel-v-nebe, deshner-begushchiy-v-labirinte, sakuradzaka-gran-budushchego, gerbert-dyuna, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -333,8 +333,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [rebel, new_school_moving, future_science, set_in_future, gripping, warm, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_hunger, note_discrimination, note_corporal_punishment, note_sexual_violence, note_mental_illness, royal_court, love_triangle, rich_and_poor, fame, trials_tournament, castes]
-  first_choice_for: [royal_court, trials_tournament, love_triangle]
+  tags: [rebel, new_school_moving, future_science, set_in_future, gripping, warm, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_hunger, note_discrimination, note_corporal_punishment, note_sexual_violence, note_mental_illness, royal_court, love_triangle, rich_and_poor, fame, trials_tournament, castes, romantic_dystopia]
+  first_choice_for: [royal_court, trials_tournament, love_triangle, romantic_dystopia]
   similar: [aveyard-alaya-koroleva, meyer-zolushka, pirson-potseluy-obmana, oliver-delirium, dzhin-tokio-dolgo-i-schastlivo, gir-rubinovaya-kniga, garber-odnazhdy-razbitoe-serdtse]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -355,8 +355,8 @@
   best_age: 14
   length: medium
   main_themes: [sport]
-  tags: [rebel, big_passion, real_world, last_century, inspiring, ends_well, moderate, girl_lead, man_lead, some_romance, dated, note_illness, failure, soviet_life, coach]
-  first_choice_for: [coach]
+  tags: [rebel, big_passion, real_world, last_century, inspiring, ends_well, moderate, girl_lead, man_lead, some_romance, dated, note_illness, failure, soviet_life, coach, quitting_sport, lost_competition, skiing]
+  first_choice_for: [coach, quitting_sport, skiing]
   similar: [zhvalevskiy-otkrytyy-final, sharapova-neuderzhimaya, kassil-velikoe-protivostoyanie, belov-dvizhenie-vverkh, ivanova-koroleva-gimnastiki]
   confirmed_by: https://fantlab.ru/work811943
   annotation: >-
@@ -399,8 +399,8 @@
   best_age: 12
   length: long
   main_themes: [art_music]
-  tags: [dreamer, quiet_observer, big_passion, hard_times, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, some_romance, dated, note_war, note_loved_one_death, note_death, note_illness, theatre_film, fame, soviet_life, second_world_war]
-  first_choice_for: [theatre_film]
+  tags: [dreamer, quiet_observer, big_passion, hard_times, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, some_romance, dated, note_war, note_loved_one_death, note_death, note_illness, theatre_film, fame, soviet_life, second_world_war, acting_career, hair_and_glasses, filmmaking]
+  first_choice_for: [theatre_film, acting_career, filmmaking]
   similar: [ilina-chetvertaya-vysota, brushteyn-doroga-ukhodit-v-dal, kaverin-dva-kapitana, fraerman-dikaya-sobaka-dingo, pashnev-devochka-i-olen]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -423,7 +423,7 @@
   best_age: 13
   length: medium
   main_themes: [sport]
-  tags: [adventurer, big_passion, among_friends, real_world, last_century, inspiring, ends_well, moderate, man_lead, some_romance, dated, note_death, note_loved_one_death, note_war, note_alcohol, note_suicide, football, soviet_life, fame, friends_drifting, team_of_friends, friend_reconciliation]
+  tags: [adventurer, big_passion, among_friends, real_world, last_century, inspiring, ends_well, moderate, man_lead, some_romance, dated, note_death, note_loved_one_death, note_war, note_alcohol, note_suicide, football, soviet_life, fame, friends_drifting, team_of_friends, friend_reconciliation, team_conflict]
   first_choice_for: [football]
   similar: [kassil-khod-beloy-korolevy, bulychyov-umenie-kidat-myach, kaverin-dva-kapitana, belov-dvizhenie-vverkh, ibragimovich-ya-zlatan, geyv-russkaya-pyatyorka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -449,7 +449,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_school, self_acceptance]
-  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, in_shadow, parent_expectations, feeling_worthless, ordinary_hero, magic_companion, magic_system, wizard_apprentice, trials_tournament]
+  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, in_shadow, parent_expectations, feeling_worthless, ordinary_hero, magic_companion, magic_system, wizard_apprentice, trials_tournament, family_misfit]
   first_choice_for: [ordinary_hero]
   similar: [straud-amulet-samarkanda, aberkrombi-polkorolya, blek-zheleznoe-ispytanie, sanderson-pepel-i-stal, sobol-dariteli-dar-ognya, le-guin-volshebnik-zemnomorya]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -517,7 +517,7 @@
   best_age: 16
   length: long
   main_themes: [space, robots]
-  tags: [rebel, thinker, journey, hard_times, future_science, set_in_future, gripping, scary, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_war, note_frightening, note_illness, note_suicide, note_alcohol, breakup, hackers, disaster, zombies, space_opera]
+  tags: [rebel, thinker, journey, hard_times, future_science, set_in_future, gripping, scary, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_war, note_frightening, note_illness, note_suicide, note_alcohol, hackers, disaster, zombies, space_opera, experimental_form]
   first_choice_for: [space, space_opera]
   similar: [sanderson-ustremlyonnaya-v-nebo, uells-otkaz-vseh-sistem, yansi-pyataya-volna, sakuradzaka-gran-budushchego, ness-postup-haosa, veyer-proekt-ave-mariya, meyer-zolushka]
   confirmed_by: https://dzen.ru/a/ZMp6LClvySAN1FLm
@@ -540,8 +540,8 @@
   best_age: 16
   length: medium
   main_themes: [teachers, real_work]
-  tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, unrequited_love, satire]
-  first_choice_for: [teachers]
+  tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, unrequited_love, satire, teaching_career]
+  first_choice_for: [teachers, teaching_career]
   similar: [polonskiy-dozhivem-do-ponedelnika, kuznetsova-pervaya-rabota, uebster-dlinnonogiy-dyadyushka, bulgakov-zapiski-yunogo-vracha, tendryakov-noch-posle-vypuska, smit-derevo-rastyot-v-brukline]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -566,7 +566,7 @@
   best_age: 16
   length: medium
   main_themes: [grief, time_travel]
-  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, sibling_loss, dementia, guilt_after_loss, east_asia, cooking, magical_realism, magic_shop, into_the_past, japan]
+  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, sibling_loss, dementia, guilt_after_loss, east_asia, cooking, magical_realism, magic_shop, into_the_past, japan, sister_loss]
   first_choice_for: [guilt_after_loss, time_travel, magic_shop, east_asia]
   similar: [khigasino-magazin-chudes-namiya, kavamura-esli-vse-koshki-v-mire-ischeznut, kasivay-restoranchik-kamogava, li-magazin-snov, aoyama-vy-naydyote-eto-v-biblioteke, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: http://vladlib.ru/n04_04_22_6/
@@ -593,8 +593,8 @@
   best_age: 14
   length: medium
   main_themes: [games, deadly_game]
-  tags: [outsider, protector, on_their_own, future_science, magic_world, set_in_future, gripping, moving, ends_bittersweet, easy, boy_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_abduction, note_sexual_content, inside_game, east_asia]
-  first_choice_for: [deadly_game, inside_game, games]
+  tags: [outsider, protector, on_their_own, future_science, magic_world, set_in_future, gripping, moving, ends_bittersweet, easy, boy_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_abduction, note_sexual_content, inside_game, east_asia, manga_anime, light_novel]
+  first_choice_for: [deadly_game, inside_game, games, light_novel]
   similar: [chhugon-podnyatie-urovnya-v-odinochku, klayn-pervomu-igroku-prigotovitsya, mahanenko-put-shamana, lyu-warcross, deshner-smertonosnaya-igra, sakuradzaka-gran-budushchego]
   annotation: >-
     Десять тысяч человек входят в новую игру с полным погружением и обнаруживают, что кнопки выхода нет. Среди них подросток Кирито. Создатель объявляет правила: свободу даст только победа на сотом этаже летающей крепости, а смерть персонажа убьёт и игрока. Два года спустя пройдено три четверти пути. Кирито сражается в одиночку, потому что однажды уже не уберёг товарищей, но лучшая фехтовальщица сильнейшей гильдии Асуна решает, что с этим пора кончать.
@@ -616,8 +616,8 @@
   best_age: 16
   length: short
   main_themes: [big_questions]
-  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, parent_loss, death_anxiety, cats, east_asia, philosophy, father, dark_bargain]
-  first_choice_for: [dark_bargain, big_questions]
+  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, parent_loss, death_anxiety, cats, east_asia, philosophy, father, dark_bargain, simple_russian, japan]
+  first_choice_for: [dark_bargain, big_questions, simple_russian]
   similar: [arikava-khroniki-stranstvuyushchego-kota, kavaguti-poka-ne-ostyl-kofe, sumino-khochu-sest-tvoyu-podzheludochnuyu, khigasino-magazin-chudes-namiya, sinkay-ona-i-eyo-kot, shmitt-oskar-i-rozovaya-dama]
   confirmed_by: https://dzen.ru/a/ZuhmmCmG5CC_x-OE
   annotation: >-
@@ -641,8 +641,8 @@
   best_age: 14
   length: long
   main_themes: [unsolved_mystery, vocation]
-  tags: [adventurer, dreamer, investigation, past_era, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_war, note_hunger, note_illness, note_domestic_abuse, aviation, polar, soviet_life, second_world_war, leningrad_siege, missing_person, expedition]
-  first_choice_for: [aviation, polar]
+  tags: [adventurer, dreamer, investigation, past_era, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_war, note_hunger, note_illness, note_domestic_abuse, aviation, polar, soviet_life, second_world_war, leningrad_siege, missing_person, expedition, long_distance_love, pursuing_dream, long_novel]
+  first_choice_for: [aviation, polar, long_novel]
   similar: [fombel-vango, rybakov-kortik, dyuma-graf-monte-kristo, polevoy-povest-o-nastoyashchem-cheloveke, rudashevskiy-solongo, lansing-liderstvo-vo-ldakh, kuvaev-territoriya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -689,8 +689,8 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, short_stories, sisters]
-  first_choice_for: [siblings, sisters]
+  tags: [joker, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, short_stories, sisters, younger_sister, older_sister, simple_russian]
+  first_choice_for: [siblings, sisters, younger_sister, older_sister, simple_russian]
   similar: [rassel-mne-ne-pozaviduesh, gryontvedt-privet-eto-ya, hirsh-zabytye-legendy, kinni-dnevnik-slabaka, bell-superuho, abgaryan-manyunya]
   confirmed_by: https://dzen.ru/a/Z2R5Ke47CwzVuc2t
   annotation: >-
@@ -716,8 +716,8 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, feeling_ugly, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity]
-  first_choice_for: [royal_court, romantic_comedy, diary_form]
+  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, note_sexual_violence, feeling_ugly, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity, crush_on_boy, never_dated, changing_body, unusual_height, hair_and_glasses]
+  first_choice_for: [royal_court, romantic_comedy, diary_form, never_dated, unusual_height]
   similar: [smeyl-devushka-gik, dzhin-tokio-dolgo-i-schastlivo, kebot-kumir-i-poklonnitsy, sagg-devushka-online, uilson-devchonki-i-lyubov, kass-otbor, han-vsem-parnyam]
   confirmed_by: https://beta.livelib.ru/review/806034-dnevniki-printsessy-meg-kebot
   annotation: >-
@@ -769,8 +769,8 @@
   best_age: 13
   length: medium
   main_themes: [illness_disability, teachers]
-  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, books_writing, supportive_adult]
-  first_choice_for: [blind_deaf]
+  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, books_writing, supportive_adult, hearing_loss, sight_loss]
+  first_choice_for: [blind_deaf, hearing_loss]
   similar: [marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, yusufzay-ya-malala, bobi-skafandr-i-babochka]
   confirmed_by: https://books.yandex.kz/books/K24DskRd
   annotation: >-
@@ -792,8 +792,8 @@
   best_age: 12
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, parent_expectations, biology, grandparents, girls_rights, large_family, tomboy, women_in_science]
-  first_choice_for: [grandparents, parent_expectations, girls_rights, vocation, science, biology, women_in_science]
+  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, parent_expectations, biology, grandparents, girls_rights, large_family, tomboy, women_in_science, imposed_career, science_career, mother_conflict, critical_mother, family_misfit, middle_child, insects, evolution]
+  first_choice_for: [grandparents, parent_expectations, girls_rights, vocation, science, biology, women_in_science, imposed_career, science_career, critical_mother]
   similar: [myuray-miss-cheriti, darrell-moya-semya-i-drugie-zveri, montgomeri-anya-iz-zelyonykh-mezoninov, keri-molli-imeet-pravo, brushteyn-doroga-ukhodit-v-dal, bendzhamin-doklad-o-meduzah, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://papmambook.ru/articles/3558
   annotation: >-
@@ -820,8 +820,8 @@
   best_age: 13
   length: medium
   main_themes: [animal_heroes, animal_friend]
-  tags: [protector, animals_nature, journey, real_world, set_today, moving, gripping, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_death, note_hunger, note_mental_illness, note_alcohol, dogs, wild_animals, mountains, stray_animals]
-  first_choice_for: [animal_heroes, dogs]
+  tags: [protector, animals_nature, journey, real_world, set_today, moving, gripping, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_death, note_hunger, note_mental_illness, note_alcohol, dogs, wild_animals, mountains, stray_animals, pet_separation]
+  first_choice_for: [animal_heroes, dogs, pet_separation]
   similar: [troepolskiy-belyy-bim, pennipaker-paks, london-belyy-klyk, arikava-khroniki-stranstvuyushchego-kota, morpurgo-boevoy-kon, samarskiy-raduga-dlya-druga]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -845,8 +845,8 @@
   best_age: 13
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, pet_loss, dogs, working_dogs]
-  first_choice_for: [pet_loss, animal_friend, dogs]
+  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, pet_loss, dogs, working_dogs, dog_loss]
+  first_choice_for: [pet_loss, animal_friend, dogs, dog_loss]
   similar: [arikava-khroniki-stranstvuyushchego-kota, troepolskiy-belyy-bim, bouen-kot-po-imeni-bob, samarskiy-raduga-dlya-druga, grogen-marli-i-my, stayn-iskusstvo-bega-pod-dozhdyom, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -892,8 +892,8 @@
   best_age: 11
   length: medium
   main_themes: [emigration]
-  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, refugees, father, language_barrier]
-  first_choice_for: [refugees, language_barrier]
+  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, refugees, father, language_barrier, school_abroad, forced_departure]
+  first_choice_for: [refugees, language_barrier, school_abroad, forced_departure]
   similar: [tor-ostrov-v-more, bredli-voyna-kotoraya-spasla, gromova-sakharnyy-rebenok, nyostlinger-leti-mayskiy-zhuk, rayan-eho, biye-voyna-katrin]
   confirmed_by: https://mybookland.ru/dzhudit-kerr-kak-gitler-ukral-rozovogo-krolika-2/
   annotation: >-
@@ -920,7 +920,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [adventurer, animals_nature, journey, real_world, long_ago, warm, gripping, ends_well, moderate, creature_lead, no_romance, niche, classic, note_animal_death, note_animal_cruelty, note_violence, note_death, note_domestic_abuse, dogs, wild_animals, wilderness]
+  tags: [adventurer, animals_nature, journey, real_world, long_ago, warm, gripping, ends_well, moderate, creature_lead, no_romance, niche, classic, note_animal_death, note_animal_cruelty, note_violence, note_death, note_domestic_abuse, dogs, wild_animals, wilderness, nature_writing]
+  first_choice_for: [wild_animals]
   similar: [london-belyy-klyk, kemeron-put-domoy, pennipaker-paks, mouet-ne-krichi-volki, koval-nedopesok, laski-odinochka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -989,8 +990,8 @@
   best_age: 11
   length: short
   main_themes: [poverty]
-  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, parent_illness, parental_neglect, rich_and_poor, mother, boy_girl_friendship]
-  first_choice_for: [rich_and_poor]
+  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, parent_illness, parental_neglect, rich_and_poor, mother, boy_girl_friendship, single_mother, caring_for_parent, working_for_family]
+  first_choice_for: [rich_and_poor, single_mother, parental_neglect]
   similar: [kestner-emil-i-syshchiki, pittsorno-poslushay-moyo-serdtse, shtaynkhyofel-riko-oskar, lindgren-rasmus-brodyaga, parr-vafelnoe-serdtse, oseeva-dinka]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
@@ -1079,6 +1080,9 @@
       Уставать от людей и думать, прежде чем сказать, свойственно по меньшей мере каждому третьему. Исправлять тут нечего, нужно подобрать себе подходящую громкость жизни.
     being_different: >-
       Того, кто говорит быстрее и громче, принимают за самого умного. Исследования этого не подтверждают.
+  hooks:
+    science: >-
+      Что психологи узнали о темпераменте и почему одних шумная компания заряжает, а других выматывает.
 
 - id: khaksli-o-divnyy-novyy-mir
   title: "О дивный новый мир"
@@ -1090,8 +1094,8 @@
   best_age: 17
   length: medium
   main_themes: [against_the_system]
-  tags: [outsider, rebel, future_science, set_in_future, thoughtful, dark, ends_tragically, moderate, man_lead, some_romance, sure_hit, classic, note_suicide, note_self_harm, note_drugs, note_sexual_content, note_loved_one_death, note_death, note_discrimination, note_violence, note_alcohol, satire, philosophy, biology, castes, mind_control, human_experiments]
-  first_choice_for: [castes]
+  tags: [outsider, rebel, future_science, set_in_future, thoughtful, dark, ends_tragically, moderate, man_lead, some_romance, sure_hit, classic, note_suicide, note_self_harm, note_drugs, note_sexual_content, note_loved_one_death, note_death, note_discrimination, note_violence, note_alcohol, satire, philosophy, biology, castes, mind_control, human_experiments, classic_dystopia]
+  first_choice_for: [castes, classic_dystopia]
   similar: [oruell-1984, zamyatin-my, bredberi-451-gradus-po-farengeytu, isiguro-ne-otpuskay-menya, dik-mechtayut-li-androidy, shusterman-zhnets]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1134,8 +1138,8 @@
   best_age: 14
   length: medium
   main_themes: [grief, orphan_adoption]
-  tags: [rebel, dreamer, family_home, investigation, real_world, set_today, moving, funny, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, diary_form, note_loved_one_death, note_bullying, parent_loss, foster_family, father, anger]
-  first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, anger]
+  tags: [rebel, dreamer, family_home, investigation, real_world, set_today, moving, funny, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, diary_form, note_loved_one_death, note_bullying, parent_loss, foster_family, father, anger, mother_loss, anger_at_family, vivid_imagination, foster_adjustment]
+  first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, anger, mother_loss, anger_at_family, foster_adjustment]
   similar: [pitcher-moya-sestra, ness-golos-monstra, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, shmitt-oskar-i-rozovaya-dama, shmidt-poka-normalno]
   confirmed_by: https://www.slib.ru/resursy/lichnoe-mnenie/373-tipa-ya-dnevnik-superkrutogo-voina
   annotation: >-
@@ -1158,8 +1162,8 @@
   best_age: 16
   length: long
   main_themes: [war]
-  tags: [rebel, protector, hard_times, family_home, real_world, last_century, moving, gripping, inspiring, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_sexual_content, note_persecution, note_hunger, note_illness, note_neglect, note_alcohol, note_discrimination, second_world_war, holocaust, spies, warrior_girl, father, sisters, france, partisans]
-  first_choice_for: [partisans]
+  tags: [rebel, protector, hard_times, family_home, real_world, last_century, moving, gripping, inspiring, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_sexual_content, note_persecution, note_hunger, note_illness, note_neglect, note_alcohol, note_discrimination, second_world_war, holocaust, spies, warrior_girl, father, sisters, france, partisans, women_at_war]
+  first_choice_for: [partisans, women_at_war]
   similar: [dorr-ves-nevidimyy-nam-svet, zusak-knizhnyy-vor, vasilev-a-zori-zdes-tikhie, yakhina-zuleykha-otkryvaet-glaza, dronfild-malchik-kotoryy-poshel-v-osventsim, mitchell-unesennye-vetrom, moyes-daruyushchiy-zvezdy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1181,8 +1185,8 @@
   best_age: 15
   length: medium
   main_themes: [online_life]
-  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, addiction, mind, phone_overuse]
-  first_choice_for: [addiction, phone_overuse, mind]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, addiction, mind, phone_overuse, procrastination, online_image, gaming_overuse]
+  first_choice_for: [addiction, phone_overuse, mind, online_image]
   similar: [hansen-pochemu-mne-ploho, oakli-dumay-kak-matematik, foer-eynshteyn-gulyaet-po-lune, kovi-7-navykov-tineydzherov, duek-gibkoe-soznanie, chiarrochi-podruzhis-s-soboy]
   annotation: >-
     Шведский психиатр Андерс Хансен заметил, что сам не может дочитать страницу, не потянувшись к телефону, и решил разобраться. Наш мозг, объясняет он, приспособлен к жизни охотников, которым было выгодно отвлекаться на всё новое, и создатели приложений этим пользуются. Короткие главы рассказывают, что известно о влиянии экрана на внимание, сон, настроение и учёбу и почему помогает движение. В конце собраны простые советы.
@@ -1225,7 +1229,7 @@
   best_age: 16
   length: medium
   main_themes: [time_travel]
-  tags: [thinker, future_science, last_century, set_in_future, warm, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_alcohol, note_drugs, cats, inventions]
+  tags: [thinker, future_science, last_century, set_in_future, warm, gripping, twist, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_alcohol, note_drugs, cats, inventions, robotics]
   first_choice_for: [time_travel, inventions]
   similar: [azimov-konets-vechnosti, saymak-zapovednik-goblinov, shekli-bilet-na-planetu-tranay, veyer-proekt-ave-mariya, khaynlayn-grazhdanin-galaktiki, teylor-my-legion-my-bob, krauch-tyomnaya-materiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1295,7 +1299,7 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, protector, on_their_own, animals_nature, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_animal_death, note_violence, desert_island, wilderness, team_of_friends, alien_planet]
+  tags: [adventurer, protector, on_their_own, animals_nature, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_animal_death, note_violence, desert_island, wilderness, team_of_friends, alien_planet, class_leadership]
   first_choice_for: [alien_planet, survival]
   similar: [bulychev-poselok, deshner-begushchiy-v-labirinte, lukyanenko-rytsari-soroka-ostrovov, golding-povelitel-mukh, khaynlayn-grazhdanin-galaktiki, veyer-marsianin, vern-tainstvennyy-ostrov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1320,7 +1324,7 @@
   best_age: 13
   length: medium
   main_themes: [comic_trouble, space]
-  tags: [protector, animals_nature, family_home, future_science, set_in_future, funny, twist, warm, ends_well, moderate, boy_lead, some_romance, niche, note_animal_death, aliens, satire]
+  tags: [protector, animals_nature, family_home, future_science, set_in_future, funny, twist, warm, ends_well, moderate, boy_lead, some_romance, niche, note_animal_death, aliens, satire, comic_science_fiction]
   similar: [khaynlayn-est-skafandr, bulychev-sto-let-tomu-vpered, saymak-zapovednik-goblinov, adams-avtostopom-po-galaktike, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1344,8 +1348,8 @@
   best_age: 15
   length: medium
   main_themes: [real_work, vocation]
-  tags: [dreamer, thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_death, aviation, astronauts]
-  first_choice_for: [vocation, real_work, aviation, astronauts]
+  tags: [dreamer, thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_death, aviation, astronauts, competition_nerves, pursuing_dream, many_fears, success_story]
+  first_choice_for: [vocation, real_work, aviation, astronauts, pursuing_dream, success_story]
   similar: [massimino-astronavt, veyer-marsianin, ryazanskiy-mozhno-li-zabit-gvozd, grills-gryaz-pot-i-slezy, feynman-vy-konechno-shutite, sent-ekzyuperi-planeta-lyudey]
   confirmed_by: https://vlast.kz/kz/library/13830-rukovodstvo-astronavta-po-zizni-na-zemle.html
   annotation: >-
@@ -1360,6 +1364,8 @@
       В шлем попала едкая капля, слёзы в невесомости не стекают, и вот уже не видят оба глаза. А ты снаружи корабля.
     space: >-
       Как спать, чистить зубы и чинить утечку аммиака на станции, где рассвет наступает шестнадцать раз в сутки.
+    science: >-
+      Как моются, спят и работают в невесомости — рассказывает тот, кто командовал космической станцией.
 
 - id: kheminguey-starik-i-more
   title: "Старик и море"
@@ -1371,7 +1377,8 @@
   best_age: 16
   length: short
   main_themes: [survival]
-  tags: [outsider, animals_nature, big_passion, real_world, last_century, thoughtful, inspiring, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, note_animal_death, failure, sea]
+  tags: [outsider, animals_nature, big_passion, real_world, last_century, thoughtful, inspiring, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, note_animal_death, failure, sea, adult_literature, existentialism, foreign_classics, american_literature, nobel_laureates, hunting_fishing]
+  first_choice_for: [foreign_classics, american_literature, nobel_laureates, hunting_fishing]
   similar: [sepulveda-starik-kotoryy-chital, steynbek-zhemchuzhina, garsia-markes-rasskaz-cheloveka-za-bortom, sent-ekzyuperi-planeta-lyudey, martel-zhizn-pi, melvill-mobi-dik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1396,8 +1403,8 @@
   best_age: 14
   length: long
   main_themes: [real_work, animal_friend]
-  tags: [protector, big_passion, animals_nature, real_world, last_century, warm, funny, moving, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, short_stories, note_animal_death, note_alcohol, note_illness, note_death, vets_zoos, village, dogs, horses]
-  first_choice_for: [real_work, animal_friend, vets_zoos]
+  tags: [protector, big_passion, animals_nature, real_world, last_century, warm, funny, moving, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, short_stories, note_animal_death, note_alcohol, note_illness, note_death, vets_zoos, village, dogs, horses, animal_comedy]
+  first_choice_for: [real_work, animal_friend, vets_zoos, animal_comedy]
   similar: [darrell-moya-semya-i-drugie-zveri, mouet-ne-krichi-volki, grogen-marli-i-my, bulgakov-zapiski-yunogo-vracha, bouen-kot-po-imeni-bob, montgomeri-dusha-osminoga, vostokov-brat-yunnat]
   confirmed_by: https://beta.livelib.ru/review/296577-o-vseh-sozdaniyah-bolshih-i-malyh-dzhejms-herriot
   annotation: >-
@@ -1425,8 +1432,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love, comic_trouble]
-  tags: [rebel, joker, family_home, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_illness, note_discrimination, balls_manors, romantic_comedy, enemies_to_lovers]
-  first_choice_for: [balls_manors]
+  tags: [rebel, joker, family_home, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_illness, note_discrimination, balls_manors, romantic_comedy, enemies_to_lovers, historical_romance]
+  first_choice_for: [balls_manors, historical_romance]
   similar: [ostin-emma, montgomeri-goluboy-zamok, vudkhaus-polozhites-na-psmita, uebster-dlinnonogiy-dyadyushka, smit-ya-zakhvatyvayu-zamok]
   confirmed_by: https://beta.livelib.ru/review/4792498-velikolepnaya-sofi-dzhordzhett-hejer
   annotation: >-
@@ -1474,8 +1481,8 @@
   best_age: 14
   length: short
   main_themes: [thriller]
-  tags: [protector, journey, real_world, last_century, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, note_illness, aviation, disaster, ordinary_hero]
-  first_choice_for: [aviation, disaster]
+  tags: [protector, journey, real_world, last_century, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, note_illness, aviation, disaster, ordinary_hero, flight_emergency]
+  first_choice_for: [aviation, disaster, flight_emergency]
   similar: [klark-lunnaya-pyl, oldridzh-posledniy-dyuym, sanin-semdesyat-dva-gradusa, veyer-marsianin, garsia-markes-rasskaz-cheloveka-za-bortom, krakauer-v-razrezhennom-vozdukhe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1499,7 +1506,7 @@
   best_age: 16
   length: medium
   main_themes: [everyday_magic, vocation]
-  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, orphanage, east_asia, magical_realism, music, magic_shop, japan]
+  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, orphanage, east_asia, magical_realism, music, magic_shop, japan, undecided_future]
   first_choice_for: [everyday_magic, magic_shop, magical_realism]
   similar: [kavaguti-poka-ne-ostyl-kofe, aoyama-vy-naydyote-eto-v-biblioteke, li-magazin-snov, kim-prachechnaya-stirayushchaya-pechali, tsudzimura-odinokiy-zamok, kavamura-esli-vse-koshki-v-mire-ischeznut, zusak-ya-poslannik]
   confirmed_by: https://mybook.ru/author/kejgo-higasino/magazin-chudes-namiya
@@ -1524,8 +1531,8 @@
   best_age: 15
   length: medium
   main_themes: [science, big_questions]
-  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, note_illness, note_death, maths_physics, philosophy, aliens, astronomy]
-  first_choice_for: [science, maths_physics, astronomy]
+  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, note_illness, note_death, maths_physics, philosophy, aliens, astronomy, physics]
+  first_choice_for: [science, maths_physics, astronomy, physics]
   similar: [manro-a-chto-esli, feynman-vy-konechno-shutite, khedfild-rukovodstvo-astronavta, veyer-proekt-ave-mariya, kin-ischezayushchaya-lozhka, chan-istoriya-tvoey-zhizni]
   confirmed_by: https://www.ogbmagnitka.ru/item/4046-khoking-stiven-kratkie-otvety-na-bolshie-voprosy.html
   annotation: >-
@@ -1594,8 +1601,8 @@
   best_age: 14
   length: medium
   main_themes: [bullying, appearance]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame, bullying_witness]
-  first_choice_for: [bullying, appearance, weight, bullying_witness]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame, bullying_witness, hurtful_nickname, befriending_outcast, mocked_couple, boy_weight, boy_appearance]
+  first_choice_for: [bullying, appearance, weight, bullying_witness, befriending_outcast, mocked_couple, boy_weight, boy_appearance]
   similar: [bove-korolevishny, spinelli-stargerl, draanen-privet-dzhuli, voltts-alyaska, ryuter-serdtse-na-brayle, niven-s-chistogo-lista]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/14443-shtefani-khjofler-tanets-glubokovodnoj-meduzy
   annotation: >-
@@ -1609,6 +1616,8 @@
       Первая красавица рискует местом среди популярных. Заодно выяснится, много ли стоила компания, из которой исключают за один танец.
     friendship: >-
       Красавица и мальчик, над которым смеётся класс, остаются без зрителей и впервые толком разговаривают.
+    first_love: >-
+      Ей всё интереснее с мальчиком, над которым смеётся класс, и с этим чувством приходится разбираться у всех на виду.
 
 - id: kidd-taynaya-zhizn-pchel
   title: "Тайная жизнь пчёл"
@@ -1690,8 +1699,8 @@
   best_age: 15
   length: long
   main_themes: [science]
-  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_death, note_war, note_suicide, note_illness, note_persecution, note_mental_illness, biology, maths_physics, inventions, chemistry]
-  first_choice_for: [science, biology, chemistry]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_death, note_war, note_suicide, note_illness, note_persecution, note_mental_illness, biology, maths_physics, inventions, chemistry, curious_facts, scientist_biography]
+  first_choice_for: [science, chemistry, curious_facts]
   similar: [manro-a-chto-esli, singkh-kniga-shifrov, feynman-vy-konechno-shutite, bronshteyn-solnechnoe-veshchestvo, sveybi-52-upryamye-zhenshchiny, brusatti-vremya-dinozavrov]
   confirmed_by: https://biomolecula.ru./articles/sem-kin-ischezaiushchaia-lozhka-retsenziia
   annotation: >-
@@ -1805,8 +1814,8 @@
   best_age: 17
   length: long
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, drinking_parent, ghosts, father, mountains, haunted_house, telepathy, mystery_hotel, psychological_thriller]
-  first_choice_for: [real_scare, ghosts, haunted_house, mystery_hotel, psychological_thriller]
+  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, drinking_parent, ghosts, father, mountains, haunted_house, telepathy, mystery_hotel, psychological_thriller, classic_horror, intense_horror]
+  first_choice_for: [real_scare, ghosts, haunted_house, mystery_hotel, psychological_thriller, intense_horror]
   similar: [king-devochka-kotoraya-lyubila-toma-gordona, bobylyova-vyurki, izmaylov-ubyr, geyman-okean-v-kontse-dorogi, ivanov-pishcheblok, bredberi-nadvigaetsya-beda, stoker-drakula, krauch-sosny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1832,8 +1841,8 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, friends_drifting, antihero, school_popularity, friend_reconciliation, school_comedy]
-  first_choice_for: [school_popularity, comic_trouble, diary_form, school_comedy]
+  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, friends_drifting, antihero, school_popularity, friend_reconciliation, school_comedy, friend_envy, younger_brother, older_brother, middle_child, physically_weak, reluctant_reader, simple_russian, illustrated_book]
+  first_choice_for: [school_popularity, comic_trouble, diary_form, school_comedy, older_brother, middle_child, reluctant_reader, simple_russian, illustrated_book]
   similar: [pastis-dnevnik-epik-feyl, rassel-mne-ne-pozaviduesh, breler-poslednie-podrostki-na-zemle, gosinni-malysh-nikolya, lindo-manolito-ochkarik, uollyams-malchik-milliarder, tashyan-kak-ya-byl-geymerom, patterson-dom-robotov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1843,6 +1852,8 @@
       Удобно иметь друга, на которого можно всё свалить. Грег искренне не понимает, с чего тот вдруг нашёл себе другую компанию.
     siblings: >-
       Старший брат разыгрывает, младшему всё сходит с рук, а виноват, разумеется, Грег.
+    peer_pressure: >-
+      Грег высчитывает своё место в школьном рейтинге и ради него чуть не остаётся без лучшего друга.
   hooks:
     comic_trouble: >-
       У Грега есть план, как стать популярным. И запасной. И ещё один. Все провалы прилагаются, с картинками. Главное, не трогай Сыр.
@@ -1857,8 +1868,8 @@
   best_age: 14
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, school_refusal, social_withdrawal, trauma_recovery, psychotherapy, romantic_comedy, mother, mind, shyness]
-  first_choice_for: [bullying, anxiety, panic, school_refusal, social_withdrawal, psychotherapy]
+  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, school_refusal, social_withdrawal, trauma_recovery, psychotherapy, romantic_comedy, mother, mind, shyness, after_bullying, first_relationship, gaming_overuse, competitive_gaming, loved_one_low_mood, fear_of_judgement]
+  first_choice_for: [bullying, anxiety, panic, school_refusal, social_withdrawal, psychotherapy, after_bullying, first_relationship]
   similar: [zappia-eliza-i-ee-monstry, uest-ryadom-s-toboy, sagg-devushka-online, yun-ves-etot-mir, grin-cherepahi, dotsuk-golos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1874,6 +1885,8 @@
       Одри хочет поправиться сразу и насовсем, а выздоровление идёт зигзагом, и плохой день его не отменяет.
     fear_courage: >-
       Дойти до кофейни, заговорить с незнакомцем: смелость Одри измеряется очень маленькими шагами.
+    games: >-
+      Брат Одри готовится к игровому турниру, мама воюет с его компьютером, и друг друга они почти не слышат.
   hooks:
     comic_trouble: >-
       Мама объявила войну компьютерным играм, брат ушёл в подполье, папа старается не вмешиваться.
@@ -1889,7 +1902,7 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [rebel, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_death, note_child_death, note_mental_illness, note_alcohol, note_discrimination, sea, rich_and_poor]
+  tags: [rebel, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_death, note_child_death, note_mental_illness, note_alcohol, note_discrimination, sea, rich_and_poor, hunting_fishing]
   similar: [vern-pyatnadtsatiletniy-kapitan, stanyukovich-vokrug-sveta-na-korshune, stivenson-ostrov-sokrovishch, pikul-malchiki-s-bantikami, morpurgo-zateryannye-v-okeane, london-morskoy-volk]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1913,7 +1926,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, dreamer, school_life, family_home, among_friends, real_world, last_century, thoughtful, warm, moderate, girl_lead, some_romance, dated, note_loved_one_death, note_death, note_domestic_abuse, step_parent, soviet_life, biology, books_writing, chemistry]
+  tags: [thinker, dreamer, school_life, family_home, among_friends, real_world, last_century, thoughtful, warm, moderate, girl_lead, some_romance, dated, note_loved_one_death, note_death, note_domestic_abuse, step_parent, soviet_life, biology, books_writing, chemistry, mothers_new_partner]
   first_choice_for: [step_parent]
   similar: [fraerman-dikaya-sobaka-dingo, muserovich-tselestina, tendryakov-vesennie-perevertyshi, kelli-evolyutsiya-kelpurnii, aromshtam-kogda-otdykhayut-angely]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1938,8 +1951,8 @@
   best_age: 13
   length: long
   main_themes: [magic_school, loneliness]
-  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, east_asia, team_of_friends, combat_sports, asian_fantasy, assassins, combat_academy]
-  first_choice_for: [assassins, graphic_novel]
+  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, east_asia, team_of_friends, combat_sports, asian_fantasy, assassins, combat_academy, manga_anime]
+  first_choice_for: [assassins, graphic_novel, manga_anime]
   similar: [horikosi-moya-geroyskaya-akademiya, oda-one-piece, arakava-stalnoy-alhimik, riordan-pohititel-molniy, flanagan-ruiny-gorlana, kagava-lisya-ten]
   confirmed_by: https://dzen.ru/a/aRNHMGBKz1tRnMF9
   annotation: >-
@@ -1965,8 +1978,8 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, loneliness]
-  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, learning_difficulty, intellectual_disability, mind, gifted, medicine, human_experiments]
-  first_choice_for: [intellectual_disability, human_experiments, mind, diary_form]
+  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, learning_difficulty, intellectual_disability, mind, gifted, medicine, human_experiments, adult_literature, philosophical_science_fiction, tearjerker]
+  first_choice_for: [intellectual_disability, human_experiments, mind, diary_form, adult_literature, philosophical_science_fiction, tearjerker]
   similar: [son-mindal, steynbek-o-myshakh-i-lyudyakh, isiguro-ne-otpuskay-menya, heddon-ubiystvo-sobaki, saks-chelovek-kotoryy-prinyal-zhenu, bredberi-451-gradus-po-farengeytu, kafka-prevrashchenie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2014,8 +2027,8 @@
   best_age: 15
   length: medium
   main_themes: [survival, space]
-  tags: [thinker, protector, journey, future_science, set_in_future, gripping, ends_well, moderate, man_lead, some_romance, niche, classic, note_drugs, disaster, inventions, maths_physics, mars_moon]
-  first_choice_for: [mars_moon]
+  tags: [thinker, protector, journey, future_science, set_in_future, gripping, ends_well, moderate, man_lead, some_romance, niche, classic, note_drugs, disaster, inventions, maths_physics, mars_moon, hard_science_fiction]
+  first_choice_for: [mars_moon, hard_science_fiction]
   similar: [veyer-marsianin, lem-rasskazy-o-pilote-pirkse, kheyli-na-grani-katastrofy, sanin-semdesyat-dva-gradusa, azimov-ya-robot, klark-gorod-i-zvyozdy]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -2038,8 +2051,8 @@
   best_age: 17
   length: medium
   main_themes: [unsolved_mystery, other_world]
-  tags: [quiet_observer, thinker, on_their_own, investigation, magic_world, set_today, thoughtful, twist, ends_bittersweet, moderate, man_lead, no_romance, niche, diary_form, note_death, note_abduction, note_mental_illness, note_child_death, note_profanity, dark_academia, literary_puzzle, sea, labyrinth]
-  first_choice_for: [labyrinth, literary_puzzle]
+  tags: [quiet_observer, thinker, on_their_own, investigation, magic_world, set_today, thoughtful, twist, ends_bittersweet, moderate, man_lead, no_romance, niche, diary_form, note_death, note_abduction, note_mental_illness, note_child_death, note_profanity, dark_academia, literary_puzzle, sea, labyrinth, unreliable_narrator, experimental_form]
+  first_choice_for: [labyrinth, literary_puzzle, unreliable_narrator, experimental_form]
   similar: [dyachenko-vita-nostra, petrosyan-dom-v-kotorom, geyman-okean-v-kontse-dorogi, isiguro-pogrebennyy-velikan, martel-zhizn-pi, tyorton-sem-smertey-eveliny-hardkasl, chan-istoriya-tvoey-zhizni]
   confirmed_by: https://fantlab.ru/work1207613?page=1&page=2
   annotation: >-
@@ -2062,8 +2075,8 @@
   best_age: 15
   length: long
   main_themes: [games]
-  tags: [thinker, outsider, big_passion, future_science, set_in_future, gripping, inspiring, ends_well, easy, boy_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_sexual_content, note_drugs, note_suicide_mention, note_hunger, note_profanity, note_neglect, note_abduction, inside_game, ciphers, cyberpunk, hackers, team_of_friends, online_stranger]
-  first_choice_for: [cyberpunk, inside_game, games]
+  tags: [thinker, outsider, big_passion, future_science, set_in_future, gripping, inspiring, ends_well, easy, boy_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_sexual_content, note_drugs, note_suicide_mention, note_hunger, note_profanity, note_neglect, note_abduction, note_domestic_abuse, inside_game, ciphers, cyberpunk, hackers, team_of_friends, online_stranger, gaming_overuse, competitive_gaming, esports]
+  first_choice_for: [cyberpunk, inside_game, games, gaming_overuse]
   similar: [lyu-warcross, kavahara-sword-art-online, poznanski-ereb, lukyanenko-labirint-otrazheniy, veyer-marsianin, teylor-my-legion-my-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2087,8 +2100,8 @@
   best_age: 14
   length: short
   main_themes: [art_music]
-  tags: [dreamer, big_passion, real_world, timeless, inspiring, ends_well, easy, no_romance, sure_hit, popular_science, note_none, drawing, books_writing, music]
-  first_choice_for: [art_music, drawing]
+  tags: [dreamer, big_passion, real_world, timeless, inspiring, ends_well, easy, no_romance, sure_hit, popular_science, note_none, drawing, books_writing, music, doubting_talent, creative_block, hidden_creative_work, art_career, illustrated_book]
+  first_choice_for: [art_music, drawing, doubting_talent, creative_block, art_career, illustrated_book]
   similar: [oba-bakuman, robinson-prizvanie, gomperts-neponyatnoe-iskusstvo, tang-byt-introvertom, kovi-7-navykov-tineydzherov]
   confirmed_by: https://beta.livelib.ru/review/707157-kradi-kak-hudozhnik-10-urokov-tvorcheskogo-samovyrazheniya-ostin-kleon
   annotation: >-
@@ -2134,7 +2147,7 @@
   best_age: 15
   length: short
   main_themes: [online_life]
-  tags: [joker, thinker, summer_holidays, real_world, set_today, funny, easy, boy_lead, niche, diary_form, note_profanity, note_sexual_content, books_writing]
+  tags: [joker, thinker, summer_holidays, real_world, set_today, funny, easy, boy_lead, niche, diary_form, note_profanity, note_sexual_content, books_writing, own_blog]
   similar: [romanovskaya-udalit-etu-zapis, nemesh-subtitry, basova-podrostok-ashim, zappia-eliza-i-ee-monstry]
   confirmed_by: https://www.babyblog.ru/community/kids_books/post/3277993
   annotation: >-
@@ -2156,7 +2169,7 @@
   best_age: 15
   length: short
   main_themes: [vocation]
-  tags: [dreamer, journey, magic_nearby, timeless, inspiring, thoughtful, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_war, treasure, philosophy, global_south, faith]
+  tags: [dreamer, journey, magic_nearby, timeless, inspiring, thoughtful, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_war, treasure, philosophy, global_south, faith, spiritual_search]
   similar: [bakh-chayka-dzhonatan-livingston, gesse-siddkhartkha, sent-ekzyuperi-malenkiy-prints, martel-zhizn-pi, kavamura-esli-vse-koshki-v-mire-ischeznut, gorder-apelsinovaya-devushka]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2206,7 +2219,7 @@
   best_age: 11
   length: long
   main_themes: [other_world, quest]
-  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, parent_loss, retold_tale, twins, royal_court, inside_book]
+  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, parent_loss, retold_tale, twins, royal_court, inside_book, father_loss]
   first_choice_for: [other_world, retold_tale, inside_book]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, funke-chernilnoe-serdtse, stivens-izumrudnyy-atlas, livayn-zakoldovannaya-ella, taunsend-ispytaniya-morrigan-krou, messendzher-lunnyy-zhavoronok, roy-povelitel-knig]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -2236,8 +2249,8 @@
   best_age: 14
   length: long
   main_themes: [deadly_game, against_the_system]
-  tags: [protector, rebel, hard_times, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_hunger, note_alcohol, note_suicide, note_frightening, note_mental_illness, note_illness, warrior_girl, rich_and_poor, love_triangle, wilderness, fame, castes]
-  first_choice_for: [deadly_game, against_the_system, warrior_girl]
+  tags: [protector, rebel, hard_times, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_hunger, note_alcohol, note_suicide, note_frightening, note_mental_illness, note_illness, warrior_girl, rich_and_poor, love_triangle, wilderness, fame, castes, reluctant_reader]
+  first_choice_for: [deadly_game, against_the_system, warrior_girl, reluctant_reader]
   similar: [rot-divergent, deshner-begushchiy-v-labirinte, lyu-legenda, shusterman-zhnets, aveyard-alaya-koroleva, tahir-ugolyok-v-peple, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2332,8 +2345,8 @@
   best_age: 16
   length: short
   main_themes: [war, guilt_conscience]
-  tags: [protector, hard_times, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, school_curriculum, note_war, note_death, note_violence, note_hunger, note_alcohol, note_illness, second_world_war, front_line]
-  first_choice_for: [front_line]
+  tags: [protector, hard_times, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, school_curriculum, note_war, note_death, note_violence, note_hunger, note_alcohol, note_illness, second_world_war, front_line, moral_dilemma]
+  first_choice_for: [front_line, moral_dilemma]
   similar: [okudzhava-bud-zdorov-shkolyar, vasilev-v-spiskakh-ne-znachilsya, remark-na-zapadnom-fronte-bez-peremen, dragunskiy-on-upal-na-travu, bogomolov-ivan, verkin-oblachnyy-polk]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -2354,7 +2367,7 @@
   best_age: 17
   length: medium
   main_themes: [friendship]
-  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, parent_loss, friend_loss, mountains, father, village, italy]
+  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, parent_loss, friend_loss, mountains, father, village, italy, male_friendship, father_conflict, distant_father]
   first_choice_for: [mountains]
   similar: [finkel-ya-em-tishinu-lozhkami, noulz-separatnyy-mir, sent-ekzyuperi-planeta-lyudey, gesse-siddkhartkha, remark-tri-tovarishcha]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2378,8 +2391,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, on_their_own, investigation, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_none, runaway, young_detectives, drawing]
-  first_choice_for: [runaway]
+  tags: [thinker, adventurer, on_their_own, investigation, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_none, runaway, young_detectives, drawing, art_history]
+  first_choice_for: [runaway, art_history]
   similar: [grabensteyn-pobeg-iz-biblioteki, sted-kogda-my-vstretimsya, funke-korol-vorov, tompson-talant-koula, milford-dom-iz-zelyonogo-stekla, kestner-emil-i-syshchiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2426,8 +2439,8 @@
   best_age: 11
   length: medium
   main_themes: [early_responsibility]
-  tags: [dreamer, rebel, hard_times, magic_world, timeless, thoughtful, moving, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_war, note_discrimination, note_abduction, note_alcohol, parent_loss, royal_court]
-  first_choice_for: [royal_court]
+  tags: [dreamer, rebel, hard_times, magic_world, timeless, thoughtful, moving, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_war, note_discrimination, note_abduction, note_alcohol, parent_loss, royal_court, politics]
+  first_choice_for: [royal_court, politics]
   similar: [tven-prints-i-nishchiy, sent-ekzyuperi-malenkiy-prints, kryus-tim-taler, olesha-tri-tolstyaka, ende-momo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2448,8 +2461,8 @@
   best_age: 13
   length: medium
   main_themes: [guilt_conscience, bullying]
-  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, toxic_friendship, theatre_film, father, former_bully, memory_loss]
-  first_choice_for: [peer_pressure, guilt_conscience, former_bully, memory_loss, theatre_film]
+  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, toxic_friendship, theatre_film, father, former_bully, memory_loss, troublemaker_label, harmful_company, caused_harm, making_amends, reluctant_reader, filmmaking]
+  first_choice_for: [peer_pressure, guilt_conscience, former_bully, memory_loss, theatre_film, harmful_company, caused_harm, making_amends, reluctant_reader, filmmaking]
   similar: [palasio-chudo, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, shmidt-poka-normalno, voltts-alyaska, sted-shpion-i-lzhets, draanen-privet-dzhuli]
   annotation: >-
     Чейз Эмброз собирает сведения об одном мерзком типе, которого боялась вся школа, и этот тип — он сам. После падения с крыши он не помнит своей прежней жизни. Нынешнему Чейзу нравится снимать ролики с ребятами из видеоклуба и слушать ворчливого старика-ветерана. Прежний, звезда футбольной команды, таких ребят травил, и они ничего не забыли. Всё помнят и двое его старых приятелей, с которыми у него осталась общая тайна, — знать бы ещё какая.
@@ -2473,8 +2486,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [protector, dreamer, past_era, among_friends, magic_nearby, long_ago, set_today, thoughtful, moderate, boy_lead, some_romance, niche, greek_myths, sea]
-  first_choice_for: [greek_myths]
+  tags: [protector, dreamer, past_era, among_friends, magic_nearby, long_ago, set_today, thoughtful, moderate, boy_lead, some_romance, niche, greek_myths, sea, archaeology]
+  first_choice_for: [greek_myths, archaeology]
   similar: [krapivin-troe-s-ploshchadi-karronad, mikheeva-deti-delfinov, kalmykov-klad-i-drugie-poleznye-iskopaemye, gripe-navoznyy-zhuk, gasparov-zanimatelnaya-gretsiya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2517,7 +2530,7 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, art_music]
-  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, overprotection, music, classical_music]
+  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, overprotection, music, classical_music, sight_loss]
   first_choice_for: [blind_deaf]
   similar: [keller-istoriya-moey-zhizni, ryuter-serdtse-na-brayle, marshall-ya-umeyu-prygat-cherez-luzhi, likhanov-solnechnoe-zatmenie, dorr-ves-nevidimyy-nam-svet]
   public_domain: true
@@ -2545,7 +2558,7 @@
   best_age: 11
   length: short
   main_themes: [poverty, friendship]
-  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, friend_loss, parent_loss, parental_neglect, homelessness, friend_illness, rich_and_poor, father]
+  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, friend_loss, parent_loss, parental_neglect, homelessness, friend_illness, rich_and_poor, father, forbidden_friendship, family_silent_grief, distant_father]
   similar: [oseeva-dinka, rasputin-uroki-frantsuzskogo, doerti-deti-ulits, malo-bez-semi, murashova-obratno-on-ne-pridyot, grigorovich-guttaperchevyy-malchik]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2611,14 +2624,16 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, space]
-  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, visible_difference, father, lies, aviation, astronauts]
-  first_choice_for: [space, comic_trouble]
+  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, visible_difference, father, lies, aviation, astronauts, unusual_height, comic_science_fiction]
+  first_choice_for: [space, comic_trouble, unusual_height, comic_science_fiction]
   similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, dal-charli-i-shokoladnaya-fabrika, uollyams-malchik-milliarder, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr, ryazanskiy-mozhno-li-zabit-gvozd]
   annotation: >-
     Ракета сбилась с курса, на борту четверо детей и всего один взрослый — да и тому двенадцать лет. Просто он очень высокий и уже со щетиной. Чтобы попасть на небывалый аттракцион, он уговорил одноклассницу сыграть его дочку и всерьёз изучил, как ведут себя отцы: что слушают, о чём говорят. Теперь этих знаний и опыта онлайн-игр должно хватить, чтобы вернуть всех на Землю. Его собственный папа тем временем думает, что сын уехал со школой на природу.
   retellings:
     family_warmth: >-
       Изображая папу для четверых перепуганных детей, мальчишка впервые понимает, что всё это время делал для него собственный отец.
+    appearance: >-
+      В двенадцать лет вымахать так, что все принимают тебя за взрослого, и смешно, и трудно: внутри-то тебе двенадцать.
   hooks:
     comic_trouble: >-
       Если в двенадцать лет у тебя растёт щетина, тебя примут за учителя, пустят за руль и отправят в космос. Надо было всё-таки кого-нибудь поправить.
@@ -2637,8 +2652,8 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures]
-  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, parent_expectations, dragons, norse_myths, ordinary_hero, father, comic_fantasy, magic_companion]
-  first_choice_for: [parent_expectations, magic_creatures, dragons, norse_myths, ordinary_hero, magic_companion]
+  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, parent_expectations, dragons, norse_myths, ordinary_hero, father, comic_fantasy, magic_companion, physically_weak]
+  first_choice_for: [parent_expectations, magic_creatures, dragons, norse_myths, ordinary_hero, magic_companion, physically_weak]
   similar: [sazerlend-prorochestvo-o-drakonyatah, stedman-skandar, geyman-odd-i-ledyanye-velikany, breler-poslednie-podrostki-na-zemle, darrell-govoryashchiy-svyortok, styuart-za-tyomnymi-lesami]
   confirmed_by: https://beta.livelib.ru/review/995195-kak-priruchit-drakona-kressida-kouell
   annotation: >-
@@ -2666,8 +2681,8 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [quiet_observer, among_friends, investigation, uncanny_world, last_century, scary, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_abduction, note_frightening, monsters, small_town, serial_killer, ghosts, haunted_house, creepy_dolls, missing_person, cold_case]
-  first_choice_for: [real_scare, monsters, creepy_dolls]
+  tags: [quiet_observer, among_friends, investigation, uncanny_world, last_century, scary, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_abduction, note_frightening, monsters, small_town, serial_killer, ghosts, haunted_house, creepy_dolls, missing_person, cold_case, game_novelization]
+  first_choice_for: [real_scare, monsters, creepy_dolls, game_novelization]
   similar: [kouton-v-basseyn, kress-bendi-koshmary-ozhivayut, bell-ledyanaya-sharlotta, straud-krichashchaya-lestnitsa, poznanski-ereb, verkin-chudovishche-s-ulitsy-rozy, safon-vladyka-tumana, shen-tsirk-urodov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2692,8 +2707,8 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [outsider, family_home, uncanny_world, set_today, scary, gripping, dark, ends_tragically, easy, boy_lead, girl_lead, no_romance, teen_favourite, short_stories, note_child_death, note_violence, note_frightening, note_abduction, note_dieting, note_bullying, note_suicide_mention, note_death, monsters, wishes, creepy_dolls, campfire_tales]
-  first_choice_for: [monsters, wishes, creepy_dolls, campfire_tales]
+  tags: [outsider, family_home, uncanny_world, set_today, scary, gripping, dark, ends_tragically, easy, boy_lead, girl_lead, no_romance, teen_favourite, short_stories, note_child_death, note_violence, note_frightening, note_abduction, note_dieting, note_bullying, note_suicide_mention, note_death, monsters, wishes, creepy_dolls, campfire_tales, reluctant_reader, game_novelization]
+  first_choice_for: [monsters, wishes, creepy_dolls, campfire_tales, reluctant_reader]
   similar: [kouton-serebryanye-glaza, kress-bendi-koshmary-ozhivayut, pristli-strashnye-skazki-dyadyushki-montegyu, bell-ledyanaya-sharlotta, verkin-chudovishche-s-ulitsy-rozy, uayt-nochnye-tetradi, shen-tsirk-urodov]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -2737,7 +2752,8 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble, whodunit]
-  tags: [joker, adventurer, investigation, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_alcohol, dogs, heist, soviet_life]
+  tags: [joker, adventurer, investigation, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_alcohol, dogs, heist, soviet_life, comic_mystery, russian_mystery]
+  first_choice_for: [comic_mystery]
   similar: [nekrasov-priklyucheniya-kapitana-vrungelya, nestayko-toreadory-iz-vasyukovki, lindgren-kalle-blumkvist, starobinets-zverskiy-detektiv, aleksin-ochen-strashnaya-istoriya, genri-vozhd-krasnokozhikh]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2780,7 +2796,8 @@
   best_age: 14
   length: medium
   main_themes: [peer_pressure, vocation]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, mind, people_pleasing]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, mind, people_pleasing, procrastination, study_burnout, harmful_company, substance_pressure]
+  first_choice_for: [procrastination, substance_pressure]
   similar: [chiarrochi-podruzhis-s-soboy, duek-gibkoe-soznanie, oakli-dumay-kak-matematik, kleon-kradi-kak-khudozhnik, vuychich-zhizn-bez-granits, khedfild-rukovodstvo-astronavta, robinson-prizvanie]
   confirmed_by: https://mybook.ru./author/shon-kovi/7-navykov-vysokoeffektivnyh-tinejdzherov-kak-stat/reviews
   annotation: >-
@@ -2806,8 +2823,8 @@
   best_age: 14
   length: long
   main_themes: [magic_school, myths]
-  tags: [quiet_observer, dreamer, school_life, new_school_moving, among_friends, magic_world, set_today, warm, moderate, girl_lead, some_romance, sure_hit, slavic_folklore, witches, girls_friendship, elemental_magic]
-  first_choice_for: [magic_school, witches, slavic_folklore, elemental_magic]
+  tags: [quiet_observer, dreamer, school_life, new_school_moving, among_friends, magic_world, set_today, warm, moderate, girl_lead, some_romance, sure_hit, slavic_folklore, witches, girls_friendship, elemental_magic, russian_fantasy]
+  first_choice_for: [magic_school, witches, slavic_folklore, elemental_magic, russian_fantasy]
   similar: [shcherba-chasodei-chasovoy-klyuch, emets-shnyr-pegas-lev-i-kentavr, arden-mara-i-morok, gagloev-zertsaliya-illyuzion, rouling-filosofskiy-kamen, gromyko-professiya-vedma, arden-medved-i-solovey]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2848,8 +2865,8 @@
   best_age: 16
   length: medium
   main_themes: [survival]
-  tags: [adventurer, journey, animals_nature, real_world, set_today, gripping, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_loved_one_death, note_illness, note_frightening, note_drugs, mountains, disaster]
-  first_choice_for: [mountains]
+  tags: [adventurer, journey, animals_nature, real_world, set_today, gripping, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_loved_one_death, note_illness, note_frightening, note_drugs, mountains, disaster, true_survival]
+  first_choice_for: [mountains, true_survival]
   similar: [lansing-liderstvo-vo-ldakh, grann-veydzher, saydz-tsarstvo-lda, matveeva-pereval-dyatlova, grills-gryaz-pot-i-slezy, sanin-semdesyat-dva-gradusa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2921,8 +2938,8 @@
   best_age: 12
   length: medium
   main_themes: [teachers, bullying]
-  tags: [protector, rebel, school_life, investigation, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_bullying, note_violence, note_alcohol, new_baby, soviet_life, street_gangs, unfair_teacher, false_accusation, brothers, sailing]
-  first_choice_for: [new_baby, unfair_teacher, false_accusation]
+  tags: [protector, rebel, school_life, investigation, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_bullying, note_violence, note_alcohol, new_baby, soviet_life, street_gangs, unfair_teacher, false_accusation, brothers, sailing, school_protest, physical_bullying, peer_extortion]
+  first_choice_for: [new_baby, unfair_teacher, false_accusation, peer_extortion]
   similar: [krapivin-malchik-so-shpagoy, zheleznikov-chuchelo, murashova-gvardiya-trevogi, aleksin-bezumnaya-evdokiya, tendryakov-vesennie-perevertyshi, nyostlinger-myslitel-deystvuet]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2945,7 +2962,8 @@
   best_age: 12
   length: long
   main_themes: [fear_courage]
-  tags: [protector, rebel, big_passion, school_life, among_friends, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_bullying, note_loved_one_death, soviet_life, team_of_friends, camp, combat_sports, street_gangs, unfair_teacher]
+  tags: [protector, rebel, big_passion, school_life, among_friends, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_bullying, note_loved_one_death, soviet_life, team_of_friends, camp, combat_sports, street_gangs, unfair_teacher, school_protest, peer_extortion, fencing]
+  first_choice_for: [school_protest, fencing]
   similar: [krapivin-kolybelnaya-dlya-brata, molnar-malchishki-s-ulitsy-pala, kaverin-dva-kapitana, murashova-gvardiya-trevogi, zhvalevskiy-ya-khochu-v-shkolu, rybakov-kortik]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -3012,7 +3030,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, step_parent, sea, soviet_life, mother, moving_house, sailing]
+  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, step_parent, sea, soviet_life, mother, moving_house, sailing, male_friendship]
   first_choice_for: [moving_house]
   similar: [krapivin-kolybelnaya-dlya-brata, molnar-malchishki-s-ulitsy-pala, vardenburg-pravilo-69, mikheeva-deti-delfinov, paterson-most-v-terabitiyu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3036,8 +3054,8 @@
   best_age: 12
   length: medium
   main_themes: [parents_conflict]
-  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, grandparent_loss, abusive_parent, father, books_writing, soviet_life]
-  first_choice_for: [parents_conflict, father]
+  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, grandparent_loss, abusive_parent, father, books_writing, soviet_life, grandfather_loss, father_conflict, shouting_father]
+  first_choice_for: [parents_conflict, father, grandfather_loss, father_conflict]
   similar: [krapivin-kolybelnaya-dlya-brata, zheleznikov-chuchelo, dubov-beglets, aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -3047,6 +3065,8 @@
       Бить ребёнка не вправе никто, даже родной отец. Журка не делает вид, что всё забыто, и заслуживать доверие заново приходится взрослому.
     unsafe_home: >-
       После отцовских побоев Журка уходит к взрослому человеку, которому доверяет. Прощать по первому требованию он не обязан.
+    grief: >-
+      Деда больше нет, но остались его книги и письмо, и в трудный день на них можно опереться.
 
 - id: krasilshchik-davay-poedem-v-unalashku
   title: "Давай поедем в Уналашку"
@@ -3106,8 +3126,8 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, thriller]
-  tags: [rebel, investigation, future_science, set_today, gripping, twist, scary, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_frightening, note_war, note_alcohol, note_suicide_mention, note_profanity, small_town, monsters, memory_loss, missing_person, psychological_thriller]
-  first_choice_for: [unsolved_mystery, thriller, small_town]
+  tags: [rebel, investigation, future_science, set_today, gripping, twist, scary, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_frightening, note_war, note_alcohol, note_suicide_mention, note_profanity, small_town, monsters, memory_loss, missing_person, psychological_thriller, plot_twist]
+  first_choice_for: [unsolved_mystery, thriller, small_town, plot_twist]
   similar: [krauch-tyomnaya-materiya, haui-ukrytie, tyorton-poslednee-ubiystvo-v-kontse-vremyon, bobylyova-vyurki, deshner-begushchiy-v-labirinte, lukyanenko-chernovik]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3175,8 +3195,8 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [dreamer, big_passion, investigation, uncanny_world, last_century, scary, dark, twist, ends_tragically, easy, boy_lead, no_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_persecution, note_alcohol, monsters, drawing, theatre_film, grandparents]
-  first_choice_for: [monsters]
+  tags: [dreamer, big_passion, investigation, uncanny_world, last_century, scary, dark, twist, ends_tragically, easy, boy_lead, no_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_persecution, note_alcohol, monsters, drawing, theatre_film, grandparents, game_novelization]
+  first_choice_for: [monsters, game_novelization]
   similar: [kouton-serebryanye-glaza, safon-marina, bell-ledyanaya-sharlotta, poznanski-ereb, bredberi-nadvigaetsya-beda, verkin-chudovishche-s-ulitsy-rozy]
   confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
   annotation: >-
@@ -3246,7 +3266,7 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, foster_family, parent_loss, sea, grandparents, sailing]
+  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, foster_family, parent_loss, sea, grandparents, sailing, many_fears]
   first_choice_for: [voyage, sea, sailing]
   similar: [krich-dve-luny, morpurgo-zateryannye-v-okeane, gemaynhart-koyot-sanrayz, vardenburg-pravilo-69, hargreyv-dzhuliya-i-akula, uotson-sila-mechty]
   annotation: >-
@@ -3274,7 +3294,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_bittersweet, easy, girl_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_neglect, ghosts, balls_manors, lies, satire]
+  tags: [joker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_bittersweet, easy, girl_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_neglect, ghosts, balls_manors, lies, satire, black_humour, unreliable_narrator]
   similar: [sniket-skvernoe-nachalo, riddell-ledi-got-i-prizrak-myshonka, pastis-dnevnik-epik-feyl, lafever-teodosiya-i-serdtse-egipta, dal-matilda, stivens-sovsem-ne-zhenskoe-ubiystvo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3296,8 +3316,8 @@
   best_age: 15
   length: medium
   main_themes: [whodunit, thriller]
-  tags: [investigation, real_world, last_century, gripping, twist, dark, scary, ends_tragically, easy, man_lead, woman_lead, no_romance, teen_favourite, classic, note_death, note_suicide, note_child_death, note_discrimination, note_violence, note_frightening, note_alcohol, closed_circle, serial_killer, psychological_thriller]
-  first_choice_for: [whodunit, closed_circle, psychological_thriller]
+  tags: [investigation, real_world, last_century, gripping, twist, dark, scary, ends_tragically, easy, man_lead, woman_lead, no_romance, teen_favourite, classic, note_death, note_suicide, note_child_death, note_discrimination, note_violence, note_frightening, note_alcohol, closed_circle, serial_killer, psychological_thriller, plot_twist]
+  first_choice_for: [whodunit, closed_circle, psychological_thriller, plot_twist]
   similar: [ayatsudzi-ubiystva-v-desyatiugolnom-dome, kristi-ubiystvo-rodzhera-ekroyda, tyorton-sem-smertey-eveliny-hardkasl, stivenson-kazhdyy-v-nashey-seme, dzhekson-horoshih-devochek-ne-ubivayut, strugatskie-otel-u-pogibshego-alpinista, doyl-sobaka-baskerviley]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3390,8 +3410,8 @@
   best_age: 14
   length: medium
   main_themes: [thriller, whodunit]
-  tags: [adventurer, investigation, among_friends, real_world, last_century, gripping, twist, funny, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, classic, note_death, note_abduction, note_suicide, spies]
-  first_choice_for: [spies]
+  tags: [adventurer, investigation, among_friends, real_world, last_century, gripping, twist, funny, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, classic, note_death, note_abduction, note_suicide, spies, romantic_mystery]
+  first_choice_for: [spies, romantic_mystery]
   similar: [leblan-arsen-lyupen, kristi-ubiystvo-v-vostochnom-ekspresse, pulman-rubin-vo-mgle, karter-vorovskaya-semeyka, doyl-priklyucheniya-sherloka-kholmsa, vudkhaus-polozhites-na-psmita]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3437,8 +3457,8 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_drugs, closed_circle, small_town, great_detective]
-  first_choice_for: [whodunit, great_detective]
+  tags: [thinker, investigation, real_world, last_century, twist, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_drugs, closed_circle, small_town, great_detective, cozy_mystery, plot_twist]
+  first_choice_for: [whodunit, great_detective, plot_twist]
   similar: [kristi-desyat-negrityat, ayatsudzi-ubiystva-v-desyatiugolnom-dome, stivenson-kazhdyy-v-nashey-seme, leru-tayna-zhyoltoy-komnaty, kollinz-lunnyy-kamen, perrin-opasnaya-igra-babuli, staut-zolotye-pauki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3458,8 +3478,8 @@
   best_age: 14
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, journey, real_world, last_century, twist, gripping, thoughtful, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, note_death, note_child_death, note_suicide, note_abduction, closed_circle, mystery_train, great_detective]
-  first_choice_for: [whodunit, closed_circle, mystery_train, great_detective]
+  tags: [thinker, investigation, journey, real_world, last_century, twist, gripping, thoughtful, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, note_death, note_child_death, note_suicide, note_abduction, closed_circle, mystery_train, great_detective, plot_twist]
+  first_choice_for: [whodunit, closed_circle, mystery_train, great_detective, plot_twist]
   similar: [kristi-smert-na-nile, doyl-sobaka-baskerviley, leru-tayna-zhyoltoy-komnaty, ayatsudzi-ubiystva-v-desyatiugolnom-dome, strugatskie-otel-u-pogibshego-alpinista, staut-gde-tsezar-krovyu-istekal, bredli-sladost-na-korochke-piroga, stivenson-kazhdyy-v-nashey-seme]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3523,7 +3543,7 @@
   best_age: 15
   length: long
   main_themes: [vocation]
-  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, friend_loss, failure, grandparents, faith, biology, raised_by_grandparents]
+  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, friend_loss, failure, grandparents, faith, biology, raised_by_grandparents, failed_exam, academic_contest, science_career, living_with_relatives]
   similar: [kronin-tsitadel, smit-derevo-rastyot-v-brukline, dikkens-bolshie-nadezhdy, saroyan-chelovecheskaya-komediya, kaverin-dva-kapitana]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3570,8 +3590,8 @@
   best_age: 13
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, parental_neglect, friend_illness, village, rich_and_poor, father, summer_romance, love_and_illness]
-  first_choice_for: [illness_disability, mobility, first_love, summer_romance]
+  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, parental_neglect, friend_illness, village, rich_and_poor, father, summer_romance, love_and_illness, refusing_pity, russian_romance]
+  first_choice_for: [illness_disability, mobility, first_love, summer_romance, russian_romance]
   similar: [shcherbakova-vam-i-ne-snilos, likhanov-solnechnoe-zatmenie, ryuter-serdtse-na-brayle, kuk-polnochnoe-solntse, yun-ves-etot-mir, mikheeva-ne-predavay-menya]
   annotation: >-
     Ника проводит лето за забором богатой дачи: она не может ходить и давно привыкла, что всем в тягость. Отцу, известному художнику, не до неё, друзей нет. Костя, обычный парень из дачного посёлка, знакомится с ней случайно и первым разговаривает без жалостливых вздохов: спорит, смешит, показывает лес. Приятели не понимают, что он нашёл в этой девчонке, её домашним он тоже не ко двору. А у Ники впервые появляется причина ждать завтрашнего дня.
@@ -3771,7 +3791,8 @@
   best_age: 16
   length: medium
   main_themes: [survival]
-  tags: [adventurer, dreamer, journey, animals_nature, real_world, last_century, gripping, inspiring, thoughtful, ends_well, moderate, man_lead, niche, true_story, note_persecution, note_suicide_mention, note_alcohol, note_abduction, sea, running_swimming, soviet_life, shipwreck]
+  tags: [adventurer, dreamer, journey, animals_nature, real_world, last_century, gripping, inspiring, thoughtful, ends_well, moderate, man_lead, niche, true_story, note_persecution, note_suicide_mention, note_alcohol, note_abduction, sea, running_swimming, soviet_life, shipwreck, true_survival]
+  first_choice_for: [true_survival]
   similar: [bombar-za-bortom-po-svoey-vole, garsia-markes-rasskaz-cheloveka-za-bortom, martel-zhizn-pi, sent-ekzyuperi-planeta-lyudey, krakauer-v-razrezhennom-vozdukhe, kheminguey-starik-i-more]
   confirmed_by: https://forum.uraic.ru/blog/?p=10901
   annotation: >-
@@ -3793,7 +3814,8 @@
   best_age: 11
   length: medium
   main_themes: [teachers, being_different]
-  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, learning_difficulty, east_asia, supportive_adult, japan]
+  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, learning_difficulty, east_asia, supportive_adult, japan, boring_lessons, school_expulsion]
+  first_choice_for: [school_expulsion]
   similar: [aromshtam-kogda-otdykhayut-angely, hant-mir-glazami-elli, porter-pollianna, zhvalevskiy-ya-khochu-v-shkolu, kadono-vedmina-sluzhba-dostavki, parr-tonya-glimmerdal]
   confirmed_by: http://elenadomosed.ru/?p=1272
   annotation: >-
@@ -3817,7 +3839,8 @@
   best_age: 17
   length: medium
   main_themes: [real_work]
-  tags: [adventurer, thinker, big_passion, journey, animals_nature, real_world, last_century, inspiring, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, note_death, note_alcohol, note_illness, note_animal_death, polar, wilderness, treasure, soviet_life, expedition]
+  tags: [adventurer, thinker, big_passion, journey, animals_nature, real_world, last_century, inspiring, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, note_death, note_alcohol, note_illness, note_animal_death, polar, wilderness, treasure, soviet_life, expedition, gold_rush]
+  first_choice_for: [gold_rush]
   similar: [sanin-semdesyat-dva-gradusa, fedoseev-zloy-dukh-yambuya, sent-ekzyuperi-planeta-lyudey, kaverin-dva-kapitana, saydz-tsarstvo-lda, arsenev-dersu-uzala, konetti-vosem-gor]
   confirmed_by: https://strana-rosatom.ru/2023/09/28/vernulsya-na-territoriju-v-peveke-otkr
   annotation: >-
@@ -3892,8 +3915,8 @@
   best_age: 14
   length: medium
   main_themes: [real_work, vocation]
-  tags: [dreamer, thinker, big_passion, family_home, real_world, set_today, warm, inspiring, easy, girl_lead, some_romance, sure_hit, rich_and_poor, business, mother, languages, first_job]
-  first_choice_for: [vocation, real_work, languages, first_job]
+  tags: [dreamer, thinker, big_passion, family_home, real_world, set_today, warm, inspiring, easy, girl_lead, some_romance, sure_hit, rich_and_poor, business, mother, languages, first_job, teaching_career]
+  first_choice_for: [vocation, real_work, languages, first_job, teaching_career]
   similar: [nikolskaya-ya-uedu-zhit-v-sviter, kuznetsova-gde-papa, dessen-luna-v-karmane, romanovskaya-udalit-etu-zapis, uelch-lyubov-i-morozhenoe, myuray-miss-cheriti, lederman-pervokursnitsa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -3960,8 +3983,8 @@
   best_age: 16
   length: medium
   main_themes: [emigration, poverty]
-  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, refugees, gifted, mother, rich_and_poor, ethnic_roots, elite_school, language_barrier]
-  first_choice_for: [early_responsibility, emigration, poverty, mother, refugees, rich_and_poor, elite_school, language_barrier]
+  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, refugees, gifted, mother, rich_and_poor, ethnic_roots, elite_school, language_barrier, purpose_of_study, mocked_for_clothes, single_mother, working_for_family, poverty_shame, between_cultures, school_abroad]
+  first_choice_for: [early_responsibility, emigration, poverty, mother, rich_and_poor, elite_school, language_barrier, mocked_for_clothes, single_mother, working_for_family, poverty_shame, school_abroad]
   similar: [smit-derevo-rastyot-v-brukline, vestover-uchenitsa, yun-solntse-tozhe-zvezda, uolls-zamok-iz-stekla, dzheda-i-v-more-vodyatsya-krokodily]
   confirmed_by: library-lists
   annotation: >-
@@ -3990,7 +4013,7 @@
   best_age: 12
   length: short
   main_themes: [unsafe_home]
-  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, abusive_parent, father, faith, magical_realism, books_writing]
+  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, abusive_parent, father, faith, magical_realism, books_writing, religious_family, shouting_father]
   first_choice_for: [unsafe_home, abusive_parent]
   similar: [gestel-zima-kogda-ya-vyros, almond-skellig, dal-matilda, kyoyper-otel-bolshaya-l, tompson-banka-so-svetlyachkami, stark-chudaki-i-zanudy]
   confirmed_by: https://papmambook.ru/articles/4375
@@ -4012,8 +4035,8 @@
   best_age: 13
   length: medium
   main_themes: [comic_trouble, early_responsibility]
-  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, parent_loss, parent_illness, football, father, business, sisters, large_family, eccentric_family]
-  first_choice_for: [siblings, early_responsibility, parent_illness, comic_trouble, eccentric_family]
+  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, parent_loss, parent_illness, football, father, business, sisters, large_family, eccentric_family, crush_on_girl, mother_loss, older_sister, hiding_home_trouble, working_for_family, father_illness]
+  first_choice_for: [siblings, early_responsibility, parent_illness, comic_trouble, eccentric_family, working_for_family, father_illness]
   similar: [voltts-gips, stark-chudaki-i-zanudy, nyostlinger-samo-soboy-i-voobshche, shmidt-karter-dzhons, svingen-ballada-o-slomannom-nose, myuray-umnik]
   confirmed_by: https://rara-rara.ru/menu-texts/dalshe_budet_smeshno
   annotation: >-

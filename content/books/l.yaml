@@ -28,7 +28,8 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, death_anxiety, friends_drifting, ecology, polar]
+  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, death_anxiety, friends_drifting, ecology, polar, fear_for_family]
+  first_choice_for: [fear_for_family]
   similar: [dotsuk-golos, kieri-nikto-ne-spit, grin-cherepahi, voltts-sto-chasov-nochi, kinsella-v-poiskah-odri]
   confirmed_by: https://humpty.ru/book/9670-desiat-minut-vtorogo?page=2
   annotation: >-
@@ -50,8 +51,8 @@
   best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, adventurer, investigation, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_frightening, note_death, note_illness, note_neglect, egypt, young_detectives, spies, curses]
-  first_choice_for: [egypt, curses]
+  tags: [thinker, adventurer, investigation, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_frightening, note_death, note_illness, note_neglect, egypt, young_detectives, spies, curses, archaeology]
+  first_choice_for: [egypt, curses, archaeology]
   similar: [riordan-krasnaya-piramida, springer-enola-holms, vudfayn-tayna-zavodnogo-vorobya, bitti-serafina-i-chyornyy-plashch, krisp-tolko-ne-ayvi-poket, banzl-mehanicheskoe-serdtse]
   annotation: >-
     Теодосия ночует в саркофаге: родители так заняты своим лондонским музеем, что порой забывают уйти домой. Из этого музея и пропадает амулет Сердце Египта. Взрослые горюют о ценном экспонате, а девочка, которая чувствует древние проклятия кожей, узнаёт, что расплачиваться за него будет вся страна. В подозреваемых у неё сотрудники музея, в помощниках — младший брат и уличный карманник. На дворе начало XX века, и до египетской гробницы, где амулету место, очень далеко.
@@ -99,8 +100,8 @@
   best_age: 15
   length: medium
   main_themes: [survival, voyage]
-  tags: [protector, adventurer, journey, animals_nature, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_hunger, note_illness, polar, sea, shipwreck, expedition]
-  first_choice_for: [survival, voyage, polar, expedition]
+  tags: [protector, adventurer, journey, animals_nature, real_world, last_century, gripping, inspiring, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_hunger, note_illness, polar, sea, shipwreck, expedition, class_leadership, history_nonfiction, true_survival]
+  first_choice_for: [survival, voyage, polar, expedition, class_leadership, true_survival]
   similar: [saydz-tsarstvo-lda, grann-veydzher, krakauer-v-razrezhennom-vozdukhe, sanin-semdesyat-dva-gradusa, kheyerdal-kon-tiki, bombar-za-bortom-po-svoey-vole]
   confirmed_by: https://www.litres.ru/alfred-lansing-2/liderstvo-vo-ldah
   annotation: >-
@@ -121,8 +122,8 @@
   best_age: 11
   length: medium
   main_themes: [survival, science]
-  tags: [adventurer, thinker, animals_nature, journey, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, biology, tiny_heroes]
-  first_choice_for: [tiny_heroes]
+  tags: [adventurer, thinker, animals_nature, journey, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, classic, note_none, biology, tiny_heroes, insects]
+  first_choice_for: [tiny_heroes, insects]
   similar: [donner-tayny-anatomii, fombel-tobi-lolness, bulychev-puteshestvie-alisy, doyl-zateryannyy-mir, hoking-dzhordzh-i-tayny-vselennoy, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -144,8 +145,8 @@
   best_age: 11
   length: medium
   main_themes: [great_evil, animal_heroes]
-  tags: [joker, protector, on_their_own, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_frightening, epic_fantasy]
-  first_choice_for: [great_evil]
+  tags: [joker, protector, on_their_own, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, creature_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_frightening, epic_fantasy, rabbits_rodents]
+  first_choice_for: [great_evil, rabbits_rodents]
   similar: [hanter-stan-dikim, pitersen-myshinaya-gvardiya, epplgeyt-poslednyaya-iz-roda, tolkin-khobbit, adams-obitateli-holmov, sazerlend-prorochestvo-o-drakonyatah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -199,8 +200,8 @@
   best_age: 16
   length: short
   main_themes: [real_scare]
-  tags: [thinker, journey, investigation, uncanny_world, last_century, scary, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_animal_death, note_violence, note_frightening, note_mental_illness, polar, aliens, monsters, mountains, expedition]
-  first_choice_for: [polar, monsters, expedition]
+  tags: [thinker, journey, investigation, uncanny_world, last_century, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_animal_death, note_violence, note_frightening, note_mental_illness, polar, aliens, monsters, mountains, expedition, cosmic_horror]
+  first_choice_for: [polar, monsters, expedition, cosmic_horror]
   similar: [lavkraft-zov-ktulkhu, lem-nepobedimyy, strugatskie-piknik-na-obochine, po-padenie-doma-asherov, rudashevskiy-solongo, matveeva-pereval-dyatlova, bruks-territoriya-chudovishch]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -224,8 +225,8 @@
   best_age: 16
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, investigation, journey, uncanny_world, last_century, scary, dark, twist, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_frightening, note_alcohol, note_mental_illness, note_discrimination, monsters, small_town, sea, dark_bargain, mermaids]
-  first_choice_for: [real_scare, small_town, monsters]
+  tags: [quiet_observer, investigation, journey, uncanny_world, last_century, scary, dark, twist, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_frightening, note_alcohol, note_mental_illness, note_discrimination, monsters, small_town, sea, dark_bargain, mermaids, cosmic_horror]
+  first_choice_for: [real_scare, small_town, monsters, cosmic_horror]
   similar: [lavkraft-zov-ktulkhu, krauch-sosny, stoker-drakula, po-padenie-doma-asherov, bobylyova-vyurki, king-siyanie, harding-svet-v-glubine]
   confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
   annotation: >-
@@ -246,8 +247,8 @@
   best_age: 15
   length: short
   main_themes: [real_scare]
-  tags: [thinker, investigation, uncanny_world, last_century, scary, dark, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_frightening, note_mental_illness, note_discrimination, note_suicide_mention, monsters, sea, aliens, dream_worlds]
-  first_choice_for: [monsters]
+  tags: [thinker, investigation, uncanny_world, last_century, scary, dark, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_frightening, note_mental_illness, note_discrimination, note_suicide_mention, monsters, sea, aliens, dream_worlds, cosmic_horror, classic_horror]
+  first_choice_for: [monsters, cosmic_horror]
   similar: [lavkraft-ten-nad-innsmutom, po-padenie-doma-asherov, stoker-drakula, stivenson-dzhekil-i-khayd, uketsu-strannyy-dom, harding-svet-v-glubine, geyman-okean-v-kontse-dorogi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -290,8 +291,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love, special_gift]
-  tags: [rebel, among_friends, magic_nearby, set_today, warm, easy, girl_lead, much_romance, teen_favourite, romantic_comedy, telepathy]
-  first_choice_for: [special_gift, telepathy]
+  tags: [rebel, among_friends, magic_nearby, set_today, warm, easy, girl_lead, much_romance, teen_favourite, romantic_comedy, telepathy, russian_romance]
+  first_choice_for: [special_gift, telepathy, russian_romance]
   similar: [dzheyn-tvoyo-serdtse-budet-razbito, uest-rasstoyanie-mezhdu-nami, lederman-pervokursnitsa, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, han-vsem-parnyam]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -313,7 +314,8 @@
   best_age: 12
   length: medium
   main_themes: [myths]
-  tags: [dreamer, journey, magic_nearby, set_today, funny, thoughtful, moderate, girl_lead, niche, ethnic_roots, aliens, books_writing]
+  tags: [dreamer, journey, magic_nearby, set_today, funny, thoughtful, moderate, girl_lead, niche, ethnic_roots, aliens, books_writing, regional_myths]
+  first_choice_for: [regional_myths]
   similar: [zhvalevskiy-gimnaziya-13, anderson-izbushka-na-kurih-nozhkah, rudashevskiy-kuda-ukhodit-kumutkan, pratchett-malenkiy-svobodnyy-narodets, volynskaya-kashcheev-fan-klub-koldovstva, chokshi-aru-sha]
   confirmed_by: https://newhorizonsf.ru/?p=633
   annotation: >-
@@ -336,8 +338,8 @@
   best_age: 14
   length: medium
   main_themes: [magic_school, guilt_conscience]
-  tags: [rebel, thinker, journey, school_life, magic_world, timeless, thoughtful, dark, ends_well, demanding, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_animal_death, note_frightening, note_illness, epic_fantasy, dragons, sea, magic_system, wizard_apprentice]
-  first_choice_for: [guilt_conscience, magic_school, epic_fantasy, magic_system, wizard_apprentice]
+  tags: [rebel, thinker, journey, school_life, magic_world, timeless, thoughtful, dark, ends_well, demanding, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_animal_death, note_frightening, note_illness, epic_fantasy, dragons, sea, magic_system, wizard_apprentice, caused_harm, making_amends, classic_fantasy]
+  first_choice_for: [guilt_conscience, magic_school, epic_fantasy, magic_system, wizard_apprentice, caused_harm, classic_fantasy]
   similar: [proysler-krabat, tolkin-bratstvo-koltsa, pulman-severnoe-siyanie, kastell-tvorets-zaklinaniy, bigl-posledniy-edinorog, straud-amulet-samarkanda, ende-beskonechnaya-istoriya, dyachenko-shram]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -391,8 +393,8 @@
   best_age: 12
   length: medium
   main_themes: [time_travel, friendship]
-  tags: [rebel, quiet_observer, school_life, among_friends, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, note_illness, time_loop, team_of_friends]
-  first_choice_for: [friendship, team_of_friends, time_travel, time_loop]
+  tags: [rebel, quiet_observer, school_life, among_friends, magic_nearby, set_today, gripping, warm, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, note_illness, time_loop, team_of_friends, unlikely_friends, reluctant_reader]
+  first_choice_for: [friendship, team_of_friends, time_travel, time_loop, unlikely_friends, reluctant_reader]
   similar: [zhvalevskiy-vremya-vsegda-khoroshee, lederman-teoriya-neveroyatnostey, uelford-puteshestvie-vo-vremeni-s-homyakom, sted-kogda-my-vstretimsya, tompson-styortyy, korman-restart, bulychev-sto-let-tomu-vpered]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -416,7 +418,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love]
-  tags: [joker, rebel, school_life, family_home, real_world, set_today, funny, easy, girl_lead, much_romance, niche, love_triangle, father]
+  tags: [joker, rebel, school_life, family_home, real_world, set_today, funny, easy, girl_lead, much_romance, niche, love_triangle, father, leaving_to_study, russian_romance]
   similar: [lavrinovich-lyubov-pod-napryazheniem, nikolskaya-ya-uedu-zhit-v-sviter, perkins-anna-i-frantsuzskiy-potseluy, kuznetsova-pervaya-rabota, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -462,8 +464,8 @@
   best_age: 11
   length: short
   main_themes: [first_love, friendship]
-  tags: [adventurer, quiet_observer, school_life, among_friends, real_world, set_today, funny, warm, easy, boy_lead, girl_lead, much_romance, sure_hit, overprotection, love_triangle, friends_drifting, friend_reconciliation, love_confession, school_romance, boy_in_love]
-  first_choice_for: [first_love, love_triangle, love_confession, school_romance]
+  tags: [adventurer, quiet_observer, school_life, among_friends, real_world, set_today, funny, warm, easy, boy_lead, girl_lead, much_romance, sure_hit, overprotection, love_triangle, friends_drifting, friend_reconciliation, love_confession, school_romance, boy_in_love, friend_started_dating, crush_on_girl, russian_romance]
+  first_choice_for: [first_love, love_triangle, love_confession, school_romance, friend_started_dating, crush_on_girl, russian_romance]
   similar: [kryukova-potapov-k-doske, gryontvedt-privet-eto-ya, draanen-privet-dzhuli, hageryup-markus-i-diana, rassel-mne-ne-pozaviduesh, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -484,8 +486,8 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_frightening, note_illness, aliens, alien_planet]
-  first_choice_for: [alien_planet]
+  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_frightening, note_illness, aliens, alien_planet, hard_science_fiction]
+  first_choice_for: [alien_planet, hard_science_fiction]
   similar: [lem-solyaris, strugatskie-piknik-na-obochine, veyer-proekt-ave-mariya, chaykovski-deti-vremeni, bulychev-poselok, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -511,7 +513,8 @@
   best_age: 15
   length: long
   main_themes: [space]
-  tags: [quiet_observer, thinker, big_passion, future_science, set_in_future, thoughtful, twist, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, aviation, inventions, ordinary_hero, mars_moon, astronauts]
+  tags: [quiet_observer, thinker, big_passion, future_science, set_in_future, thoughtful, twist, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_suicide, aviation, inventions, ordinary_hero, mars_moon, astronauts, science_fiction_stories]
+  first_choice_for: [science_fiction_stories]
   similar: [lem-nepobedimyy, azimov-ya-robot, klark-lunnaya-pyl, veyer-marsianin, khaynlayn-astronavt-dzhons, strugatskie-malysh]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -534,8 +537,8 @@
   best_age: 16
   length: medium
   main_themes: [space, guilt_conscience]
-  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, ends_bittersweet, demanding, man_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_frightening, note_alcohol, aliens, philosophy, literary_puzzle]
-  first_choice_for: [aliens]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, dark, ends_bittersweet, demanding, man_lead, much_romance, sure_hit, classic, note_suicide, note_loved_one_death, note_death, note_frightening, note_alcohol, aliens, philosophy, literary_puzzle, adult_literature, philosophical_science_fiction]
+  first_choice_for: [aliens, adult_literature, philosophical_science_fiction]
   similar: [strugatskie-piknik-na-obochine, lem-nepobedimyy, chan-istoriya-tvoey-zhizni, dik-mechtayut-li-androidy, lyu-zadacha-tryoh-tel, bredberi-marsianskie-khroniki]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -561,8 +564,8 @@
   best_age: 16
   length: long
   main_themes: [space, comic_trouble]
-  tags: [joker, adventurer, journey, future_science, set_in_future, funny, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, satire, absurd, aliens, time_loop, philosophy]
-  first_choice_for: [absurd]
+  tags: [joker, adventurer, journey, future_science, set_in_future, funny, thoughtful, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, satire, absurd, aliens, time_loop, philosophy, comic_science_fiction, science_fiction_stories]
+  first_choice_for: [absurd, comic_science_fiction]
   similar: [shekli-bilet-na-planetu-tranay, adams-avtostopom-po-galaktike, strugatskie-ponedelnik, lem-rasskazy-o-pilote-pirkse, chapek-voyna-s-salamandrami, saymak-zapovednik-goblinov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -665,8 +668,8 @@
   best_age: 16
   length: medium
   main_themes: [big_questions]
-  tags: [rebel, thinker, past_era, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_death, note_child_death, note_abduction, note_animal_death, note_suicide_mention, note_violence, note_alcohol, antihero, mountains, love_triangle, literary_puzzle]
-  first_choice_for: [antihero]
+  tags: [rebel, thinker, past_era, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_death, note_child_death, note_abduction, note_animal_death, note_suicide_mention, note_violence, note_alcohol, antihero, mountains, love_triangle, literary_puzzle, russian_classics]
+  first_choice_for: [antihero, russian_classics]
   similar: [pushkin-evgeniy-onegin, uayld-portret-doriana-greya, turgenev-ottsy-i-deti, dostoevskiy-prestuplenie-i-nakazanie, selindzher-nad-propastyu-vo-rzhi, tolstoy-ln-khadzhi-murat]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -745,6 +748,7 @@
   length: medium
   main_themes: [whodunit]
   tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, boy_lead, some_romance, niche, classic, note_death, note_illness, closed_circle, young_detectives, balls_manors, great_detective]
+  first_choice_for: [closed_circle]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-ubiystvo-rodzhera-ekroyda, leblan-arsen-lyupen, chesterton-nevedenie-ottsa-brauna, ayatsudzi-ubiystva-v-desyatiugolnom-dome, kollinz-lunnyy-kamen, leru-prizrak-opery]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -834,7 +838,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, special_gift]
-  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, absent_father, magical_realism, father, mother, medicine]
+  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, absent_father, magical_realism, father, mother, medicine, single_mother]
   similar: [gorder-apelsinovaya-devushka, zusak-ya-poslannik, shmitt-oskar-i-rozovaya-dama, daveniya-belaya-kak-moloko, khigasino-magazin-chudes-namiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -904,8 +908,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love]
-  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, breakup, romantic_comedy, fame, ethnic_roots, east_asia, enemies_to_lovers, friends_to_lovers, korea]
-  first_choice_for: [ethnic_roots, korea]
+  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, breakup, romantic_comedy, fame, ethnic_roots, east_asia, enemies_to_lovers, friends_to_lovers, korea, left_by_boyfriend, between_cultures]
+  first_choice_for: [ethnic_roots, korea, left_by_boyfriend, between_cultures]
   similar: [o-xoxo-tseluyu-obnimayu, lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, uelch-lyubov-i-morozhenoe, han-vsem-parnyam]
   confirmed_by: https://github.com/MARI-posa/find_my_book
   annotation: >-
@@ -929,8 +933,8 @@
   best_age: 15
   length: long
   main_themes: [prejudice, injustice_repression]
-  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, ethnic_hostility, father, small_town, false_accusation, tomboy, law_court]
-  first_choice_for: [prejudice, false_accusation, ethnic_hostility, injustice_repression, law_court]
+  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, ethnic_hostility, father, small_town, false_accusation, tomboy, law_court, adult_literature, american_literature]
+  first_choice_for: [prejudice, false_accusation, ethnic_hostility, injustice_repression, law_court, adult_literature, american_literature]
   similar: [uolk-volchya-loshchina, kidd-taynaya-zhizn-pchel, smit-derevo-rastyot-v-brukline, bredberi-vino-iz-oduvanchikov, steynbek-o-myshakh-i-lyudyakh, zusak-knizhnyy-vor, tven-priklyucheniya-geklberri-finna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -953,7 +957,7 @@
   best_age: 12
   length: short
   main_themes: [war]
-  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, parent_loss, second_world_war, soviet_life, wartime_childhood]
+  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, parent_loss, second_world_war, soviet_life, wartime_childhood, relative_at_war]
   first_choice_for: [wartime_childhood]
   similar: [rasputin-uroki-frantsuzskogo, fonyakova-khleb-toy-zimy, tsinberg-sedmaya-simfoniya, nikolskaya-dolzhna-ostatsya-zhivoy, gromova-sakharnyy-rebenok, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -977,8 +981,8 @@
   best_age: 13
   length: short
   main_themes: [illness_disability, first_love]
-  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, friend_illness, soviet_life, birds]
-  first_choice_for: [drinking_parent, mobility]
+  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, friend_illness, soviet_life, birds, drinking_father, refusing_pity]
+  first_choice_for: [drinking_parent, mobility, refusing_pity]
   similar: [kryukova-kostya-nika, murashova-klass-korrektsii, ryuter-serdtse-na-brayle, krapivin-samolet-po-imeni-serezhka, fraerman-dikaya-sobaka-dingo]
   confirmed_by: library-lists
   annotation: >-
@@ -1031,7 +1035,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love, quest]
-  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, note_war, fashion, east_asia, royal_court, girls_rights, asian_fantasy, trials_tournament, undercover, girl_in_disguise]
+  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, note_war, fashion, east_asia, royal_court, girls_rights, asian_fantasy, trials_tournament, undercover, girl_in_disguise, china]
   first_choice_for: [magic_love, asian_fantasy, fashion, girl_in_disguise]
   similar: [tan-doch-lunnoy-bogini, o-devushka-kotoraya-upala-v-more, lim-shest-alyh-zhuravley, ahdie-yarost-i-rassvet, rodzherson-magiya-shipov, kagava-lisya-ten]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1129,8 +1133,8 @@
   best_age: 11
   length: medium
   main_themes: [parents_conflict, friendship]
-  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, parent_expectations, father, runaway, wilderness, horses, boy_girl_friendship, enchanted_forest]
-  first_choice_for: [parents_conflict, father, boy_girl_friendship, enchanted_forest]
+  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, parent_expectations, father, runaway, wilderness, horses, boy_girl_friendship, enchanted_forest, forbidden_friendship, father_conflict]
+  first_choice_for: [parents_conflict, father, boy_girl_friendship, enchanted_forest, forbidden_friendship, father_conflict]
   similar: [parr-tonya-glimmerdal, nilson-piraty-ledovogo-morya, lindgren-mio, skhap-lampyoshka, peyver-brat-moy-volk, anderson-izbushka-na-kurih-nozhkah, geyman-odd-i-ledyanye-velikany]
   confirmed_by: library-lists
   annotation: >-
@@ -1155,7 +1159,7 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, family_home, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_corporal_punishment, grandparents, eccentric_family]
+  tags: [joker, family_home, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_corporal_punishment, grandparents, eccentric_family, hair_and_glasses]
   similar: [gosinni-malysh-nikolya, kinni-dnevnik-slabaka, arru-vino-omlet-s-sakharom, shtaynkhyofel-riko-oskar, abgaryan-manyunya, uollyams-babulya-bandyuga]
   confirmed_by: https://raionka.ru/news/item/1116-lindo-e-manolito-ochkarik
   annotation: >-
@@ -1199,8 +1203,8 @@
   best_age: 16
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, set_today, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, maths_physics, hackers, ciphers, mathematics]
-  first_choice_for: [maths_physics, mathematics]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, maths_physics, hackers, ciphers, mathematics, maths_struggle]
+  first_choice_for: [mathematics]
   similar: [orlin-matematika-s-duratskimi-risunkami, singkh-kniga-shifrov, frenkel-lyubov-i-matematika, manro-a-chto-esli, oakli-dumay-kak-matematik]
   confirmed_by: http://www.premiaprosvetitel.ru/news/view/?352
   annotation: >-
@@ -1219,8 +1223,8 @@
   best_age: 12
   length: short
   main_themes: [family_warmth]
-  tags: [family_home, past_era, hard_times, real_world, last_century, warm, thoughtful, moving, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, popular_science, note_war, note_persecution, note_loved_one_death, note_death, note_hunger, russian_history, soviet_life, stalin_terror, second_world_war, grandparents, family_saga]
-  first_choice_for: [family_warmth, russian_history, soviet_life, family_saga]
+  tags: [family_home, past_era, hard_times, real_world, last_century, warm, thoughtful, moving, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, popular_science, note_war, note_persecution, note_loved_one_death, note_death, note_hunger, russian_history, soviet_life, stalin_terror, second_world_war, grandparents, family_saga, illustrated_book, history_nonfiction]
+  first_choice_for: [family_warmth, russian_history, soviet_life, family_saga, illustrated_book, history_nonfiction]
   similar: [litvina-transsib, zhvalevskiy-pravdivaya-istoriya-deda-moroza, gromova-sakharnyy-rebenok, nusinova-priklyucheniya-dzherika, elchin-stalinskiy-nos, minaev-detstvo-levy]
   confirmed_by: http://vpereplete.org/2017/01/old-flat-review/
   annotation: >-
@@ -1241,8 +1245,8 @@
   best_age: 11
   length: short
   main_themes: [voyage]
-  tags: [journey, real_world, set_today, warm, ends_well, easy, no_romance, niche, popular_science, true_story, road_trip, russian_history]
-  first_choice_for: [road_trip]
+  tags: [journey, real_world, set_today, warm, ends_well, easy, no_romance, niche, popular_science, true_story, road_trip, russian_history, illustrated_book, curious_facts]
+  first_choice_for: [road_trip, illustrated_book]
   similar: [litvina-istoriya-staroy-kvartiry, ryazanskiy-mozhno-li-zabit-gvozd, chudakova-dela-i-uzhasy-zheni-osinkinoy, rudashevskiy-kuda-ukhodit-kumutkan]
   confirmed_by: https://calendar.fontanka.ru/articles/9076/
   annotation: >-
@@ -1353,8 +1357,8 @@
   best_age: 15
   length: medium
   main_themes: [intrigue, prejudice]
-  tags: [rebel, thinker, school_life, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_alcohol, note_discrimination, boarding_school, girls_rights, dark_academia, elite_school]
-  first_choice_for: [girls_rights, boarding_school, dark_academia]
+  tags: [rebel, thinker, school_life, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_alcohol, note_discrimination, boarding_school, girls_rights, dark_academia, elite_school, school_protest, pranks]
+  first_choice_for: [girls_rights, boarding_school, dark_academia, school_protest, pranks]
   similar: [karter-vorovskaya-semeyka, barns-igry-naslednikov, grin-bumazhnye-goroda, bove-korolevishny, keri-molli-imeet-pravo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1379,8 +1383,8 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, family_secret]
-  tags: [dreamer, summer_holidays, family_home, real_world, set_today, twist, moving, dark, ends_tragically, moderate, girl_lead, much_romance, teen_favourite, note_child_death, note_loved_one_death, note_animal_death, note_illness, note_mental_illness, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, lies, sea, memory_loss, psychological_thriller]
-  first_choice_for: [unsolved_mystery, memory_loss, psychological_thriller]
+  tags: [dreamer, summer_holidays, family_home, real_world, set_today, twist, moving, dark, ends_tragically, moderate, girl_lead, much_romance, teen_favourite, note_child_death, note_loved_one_death, note_animal_death, note_illness, note_mental_illness, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, lies, sea, memory_loss, psychological_thriller, plot_twist, unreliable_narrator]
+  first_choice_for: [unsolved_mystery, memory_loss, psychological_thriller, plot_twist, unreliable_narrator]
   similar: [dzhekson-horoshih-devochek-ne-ubivayut, oliver-prezhde-chem-ya-upadu, zappia-ya-tebya-vydumala, barns-igry-naslednikov, grin-bumazhnye-goroda, setterfild-trinadtsataya-skazka, lokhart-eto-moya-vina]
   confirmed_by: https://beta.livelib.ru/review/524789-vinovata-lozh-emili-lokhart
   annotation: >-
@@ -1404,7 +1408,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_heroes, animal_friend]
-  tags: [outsider, animals_nature, real_world, long_ago, gripping, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_cruelty, note_animal_death, note_death, note_violence, note_hunger, note_alcohol, dogs, wild_animals, polar, wilderness, wolves]
+  tags: [outsider, animals_nature, real_world, long_ago, gripping, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_cruelty, note_animal_death, note_death, note_violence, note_hunger, note_alcohol, dogs, wild_animals, polar, wilderness, wolves, gold_rush]
   first_choice_for: [animal_heroes, wild_animals, wolves]
   similar: [kervud-brodyagi-severa, peyver-brat-moy-volk, mouet-ne-krichi-volki, troepolskiy-belyy-bim, morpurgo-boevoy-kon, pennipaker-paks, laski-odinochka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1427,8 +1431,8 @@
   best_age: 13
   length: short
   main_themes: [survival]
-  tags: [adventurer, animals_nature, journey, real_world, long_ago, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_death, note_animal_death, note_violence, note_illness, wilderness, polar, wild_animals, wolves]
-  first_choice_for: [survival, wilderness]
+  tags: [adventurer, animals_nature, journey, real_world, long_ago, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_death, note_animal_death, note_violence, note_illness, wilderness, polar, wild_animals, wolves, single_sitting, gold_rush]
+  first_choice_for: [survival, wilderness, single_sitting, gold_rush]
   similar: [london-belyy-klyk, kheminguey-starik-i-more, vnukov-odin, polevoy-povest-o-nastoyashchem-cheloveke, garsia-markes-rasskaz-cheloveka-za-bortom, king-devochka-kotoraya-lyubila-toma-gordona, oldridzh-posledniy-dyuym]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1503,8 +1507,8 @@
   best_age: 13
   length: medium
   main_themes: [against_the_system]
-  tags: [thinker, rebel, family_home, future_science, set_in_future, thoughtful, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_suicide, note_war, note_animal_death, note_corporal_punishment, note_hunger, philosophy, mind_control]
-  first_choice_for: [against_the_system]
+  tags: [thinker, rebel, family_home, future_science, set_in_future, thoughtful, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_suicide, note_war, note_animal_death, note_corporal_punishment, note_hunger, philosophy, mind_control, moral_dilemma, classic_dystopia]
+  first_choice_for: [against_the_system, moral_dilemma]
   similar: [igera-poslednyaya-skazitelnitsa, greve-meto-dom, dyupro-gorod-ember, vesterfeld-urodina, bredberi-451-gradus-po-farengeytu, morskhyoys-teni-radovara, uindem-kukolki]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1578,8 +1582,8 @@
   best_age: 16
   length: medium
   main_themes: [apocalypse, whodunit]
-  tags: [rebel, investigation, hard_times, future_science, uncanny_world, set_in_future, gripping, thoughtful, moderate, man_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, note_suicide, zombies, disaster, father, monster_hunters, immortality, forensics]
-  first_choice_for: [zombies]
+  tags: [rebel, investigation, hard_times, future_science, uncanny_world, set_in_future, gripping, thoughtful, moderate, man_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_alcohol, note_suicide, zombies, disaster, father, monster_hunters, immortality, forensics, science_fiction_mystery]
+  first_choice_for: [zombies, science_fiction_mystery]
   similar: [lukyanenko-nochnoy-dozor, bruks-mirovaya-voyna-z, mateson-ya-legenda, dashkevich-graf-averin, dik-mechtayut-li-androidy, dyakov-k-svetu, panov-voyny-nachinayut-neudachniki]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1604,7 +1608,7 @@
   best_age: 16
   length: long
   main_themes: [games]
-  tags: [adventurer, outsider, investigation, future_science, last_century, set_today, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, niche, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, cyberpunk, inside_game, hackers]
+  tags: [adventurer, outsider, investigation, future_science, last_century, set_today, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, niche, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, cyberpunk, inside_game, hackers, gaming_overuse]
   first_choice_for: [cyberpunk, inside_game, hackers]
   similar: [klayn-pervomu-igroku-prigotovitsya, pelevin-prints-gosplana, dik-mechtayut-li-androidy, mahanenko-put-shamana, mitnik-prizrak-v-seti, lyu-warcross]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1627,7 +1631,7 @@
   best_age: 14
   length: medium
   main_themes: [other_world, great_evil]
-  tags: [adventurer, protector, journey, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_violence, note_illness, note_death, note_child_death, note_loved_one_death, note_sexual_content, note_sexual_violence, note_animal_death, note_abduction, note_alcohol, cats, magic_companion]
+  tags: [adventurer, protector, journey, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_violence, note_illness, note_death, note_child_death, note_loved_one_death, note_sexual_content, note_sexual_violence, note_animal_death, note_abduction, note_alcohol, cats, magic_companion, human_flight]
   first_choice_for: [other_world]
   similar: [lukyanenko-rytsari-soroka-ostrovov, le-guin-volshebnik-zemnomorya, pulman-severnoe-siyanie, krapivin-gusi-gusi, sobol-dariteli-dar-ognya, emets-mefodiy-buslaev-mag-polunochi, ness-postup-haosa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1653,8 +1657,8 @@
   best_age: 13
   length: long
   main_themes: [magic_school, comic_trouble]
-  tags: [joker, dreamer, journey, magic_world, timeless, funny, gripping, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, knights, royal_court, satire, fae, comic_fantasy, wizard_apprentice]
-  first_choice_for: [comic_fantasy, wizard_apprentice]
+  tags: [joker, dreamer, journey, magic_world, timeless, funny, gripping, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, knights, royal_court, satire, fae, comic_fantasy, wizard_apprentice, russian_fantasy]
+  first_choice_for: [comic_fantasy, wizard_apprentice, russian_fantasy]
   similar: [straud-amulet-samarkanda, pratchett-mor-uchenik-smerti, fforde-poslednyaya-ohotnitsa-na-drakonov, belyanin-mech-bez-imeni, uayt-mech-v-kamne, sobol-dariteli-dar-ognya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1756,8 +1760,8 @@
   best_age: 16
   length: long
   main_themes: [apocalypse]
-  tags: [protector, family_home, animals_nature, future_science, real_world, set_in_future, long_ago, thoughtful, moving, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_child_death, note_loved_one_death, note_hunger, note_mental_illness, note_animal_death, note_death, note_alcohol, note_sexual_content, parent_expectations, ecology, mother, father, biology]
-  first_choice_for: [ecology]
+  tags: [protector, family_home, animals_nature, future_science, real_world, set_in_future, long_ago, thoughtful, moving, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_child_death, note_loved_one_death, note_hunger, note_mental_illness, note_animal_death, note_death, note_alcohol, note_sexual_content, parent_expectations, ecology, mother, father, biology, insects]
+  first_choice_for: [ecology, insects]
   similar: [uoker-vek-chudes, isiguro-klara-i-solntse, vagner-vongozero, shusterman-zhazhda, chaykovski-deti-vremeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1779,8 +1783,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting, elite_school, moving_house, fake_dating, celebrity_romance, school_romance, young_writer]
-  first_choice_for: [online_life, emigration, lies, first_love, romantic_comedy, fame, fake_dating, celebrity_romance]
+  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting, elite_school, moving_house, fake_dating, celebrity_romance, school_romance, young_writer, distant_friend, lying_to_fit_in, online_image, between_cultures, school_abroad, friends_left_behind, china]
+  first_choice_for: [online_life, emigration, lies, first_love, romantic_comedy, fame, fake_dating, celebrity_romance, distant_friend, lying_to_fit_in, online_image, between_cultures, friends_left_behind, china]
   similar: [o-xoxo-tseluyu-obnimayu, han-vsem-parnyam, uest-stan-moim-parnem, dzhin-tokio-dolgo-i-schastlivo, baksbaum-tri-pravdy-o-sebe, li-rodstvennye-dushi-v-seule]
   confirmed_by: https://beta.livelib.ru/review/4773964-v-etot-raz-ponastoyaschemu
   annotation: >-
@@ -1830,8 +1834,8 @@
   best_age: 14
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, thinker, investigation, hard_times, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_child_death, note_hunger, note_persecution, sibling_loss, enemies_to_lovers, warrior_girl, rich_and_poor, disaster, castes, uprising, revenge]
-  first_choice_for: [against_the_system]
+  tags: [rebel, thinker, investigation, hard_times, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_illness, note_abduction, note_child_death, note_hunger, note_persecution, sibling_loss, enemies_to_lovers, warrior_girl, rich_and_poor, disaster, castes, uprising, revenge, romantic_dystopia]
+  first_choice_for: [against_the_system, romantic_dystopia]
   similar: [rot-divergent, kollinz-golodnye-igry, aveyard-alaya-koroleva, braken-tyomnye-otrazheniya, sanderson-stalnoe-serdtse, tahir-ugolyok-v-peple, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1858,8 +1862,8 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, inside_game, hackers, cyberpunk, east_asia, fame]
-  first_choice_for: [cyberpunk, games, hackers]
+  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, inside_game, hackers, cyberpunk, east_asia, fame, competitive_gaming, esports]
+  first_choice_for: [cyberpunk, games, hackers, competitive_gaming, esports]
   similar: [klayn-pervomu-igroku-prigotovitsya, poznanski-ereb, kavahara-sword-art-online, meyer-zolushka, deshner-smertonosnaya-igra, lyu-legenda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1883,8 +1887,8 @@
   best_age: 17
   length: long
   main_themes: [space]
-  tags: [thinker, investigation, hard_times, future_science, set_today, last_century, thoughtful, twist, dark, ends_bittersweet, demanding, man_lead, woman_lead, no_romance, niche, note_suicide, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_alcohol, aliens, maths_physics, east_asia, inside_game, alien_invasion]
-  first_choice_for: [aliens]
+  tags: [thinker, investigation, hard_times, future_science, set_today, last_century, thoughtful, twist, dark, ends_bittersweet, demanding, man_lead, woman_lead, no_romance, niche, note_suicide, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_alcohol, aliens, maths_physics, east_asia, inside_game, alien_invasion, hard_science_fiction, china]
+  first_choice_for: [aliens, hard_science_fiction, china]
   similar: [chaykovski-deti-vremeni, chan-istoriya-tvoey-zhizni, strugatskie-za-milliard-let, lem-solyaris, veyer-proekt-ave-mariya, azimov-akademiya, krauch-tyomnaya-materiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1909,8 +1913,8 @@
   best_age: 11
   length: short
   main_themes: [other_world, great_evil]
-  tags: [protector, dreamer, journey, magic_world, timeless, last_century, warm, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_animal_cruelty, note_abduction, witches, winter_holidays, faith, epic_fantasy, chosen_one]
-  first_choice_for: [great_evil, other_world]
+  tags: [protector, dreamer, journey, magic_world, timeless, last_century, warm, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_animal_cruelty, note_abduction, witches, winter_holidays, faith, epic_fantasy, chosen_one, classic_fantasy]
+  first_choice_for: [great_evil, other_world, classic_fantasy]
   similar: [tolkin-khobbit, stivens-izumrudnyy-atlas, kolfer-zaklinanie-zhelaniy, randell-neveroyatnye-sozdaniya, ende-beskonechnaya-istoriya, darrell-govoryashchiy-svyortok, lindgren-mio, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1940,8 +1944,8 @@
   best_age: 17
   length: medium
   main_themes: [myths, siblings]
-  tags: [protector, outsider, family_home, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_domestic_abuse, note_violence, note_suicide, note_self_harm, note_hunger, note_illness, note_alcohol, note_persecution, unrequited_love, abusive_parent, feeling_ugly, greek_myths, retold_tale, faith, royal_court, warrior_girl, philosophy, literary_puzzle, sisters]
-  first_choice_for: [faith, greek_myths, retold_tale, sisters]
+  tags: [protector, outsider, family_home, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_domestic_abuse, note_violence, note_suicide, note_self_harm, note_hunger, note_illness, note_alcohol, note_persecution, unrequited_love, abusive_parent, feeling_ugly, greek_myths, retold_tale, faith, royal_court, warrior_girl, philosophy, literary_puzzle, sisters, unreliable_narrator]
+  first_choice_for: [faith, greek_myths, retold_tale]
   similar: [isiguro-pogrebennyy-velikan, klark-piranezi, bogatyreva-kadyn, novik-zimnee-serebro, semyonova-valkiriya, bigl-posledniy-edinorog, gesse-siddkhartkha]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-

@@ -87,8 +87,8 @@
   best_age: 16
   length: medium
   main_themes: [special_gift, first_love]
-  tags: [outsider, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_child_death, note_death, note_violence, note_abduction, note_neglect, note_domestic_abuse, note_sexual_content, note_sexual_violence, note_mental_illness, note_bullying, note_hunger, note_suicide_mention, superheroes, love_triangle, prison_escape]
-  first_choice_for: [special_gift]
+  tags: [outsider, hard_times, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_child_death, note_death, note_violence, note_abduction, note_neglect, note_domestic_abuse, note_sexual_content, note_sexual_violence, note_mental_illness, note_bullying, note_hunger, note_suicide_mention, superheroes, love_triangle, prison_escape, romantic_dystopia, bad_boy_romance]
+  first_choice_for: [special_gift, romantic_dystopia]
   similar: [braken-tyomnye-otrazheniya, aveyard-alaya-koroleva, oliver-delirium, rot-divergent, bardugo-ten-i-kost, mafi-pletyonoe-korolevstvo, tahir-ugolyok-v-peple]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -134,7 +134,7 @@
   best_age: 16
   length: medium
   main_themes: [sport]
-  tags: [adventurer, big_passion, journey, real_world, set_today, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_alcohol, note_drugs, note_death, note_animal_death, note_sexual_content, running_swimming, global_south, biology]
+  tags: [adventurer, big_passion, journey, real_world, set_today, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_alcohol, note_drugs, note_death, note_animal_death, note_sexual_content, running_swimming, global_south, biology, sports_injury, human_body]
   first_choice_for: [running_swimming]
   similar: [murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege, nayt-prodavets-obuvi, krakauer-v-razrezhennom-vozdukhe, grills-gryaz-pot-i-slezy, foer-eynshteyn-gulyaet-po-lune]
   confirmed_by: https://blog.mann-ivanov-ferber.ru/2013/03/08/chto-pochitat-na-vyxodnyx-rozhdyonnyj-bezhat/
@@ -201,8 +201,8 @@
   best_age: 11
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, friends_drifting, village, unfair_teacher, sisters, false_persona]
-  first_choice_for: [illness_disability, being_different, autism]
+  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, friends_drifting, village, unfair_teacher, sisters, false_persona, teacher_favouritism, bullied_by_former_friend, replaced_by_friend, older_sister, reading_people]
+  first_choice_for: [illness_disability, being_different, autism, teacher_favouritism, unfair_teacher, older_sister, reading_people]
   similar: [hant-mir-glazami-elli, dreyper-privet-davay-pogovorim, palasio-chudo, bendzhamin-doklad-o-meduzah, sloun-ya-schitayu-po-7, bell-superuho]
   confirmed_by: https://n-e-n.ru/amp/otryvok-iz-knigi-slovno-iskra
   annotation: >-
@@ -222,6 +222,8 @@
       Адди понимает, за что казнили тех женщин: на непохожих в её деревне косятся до сих пор.
     self_acceptance: >-
       Адди не хочет, чтобы её исправляли: её мозг устроен иначе, и он ей нравится.
+    friendship: >-
+      Прежняя подруга ушла к тем, кто смеётся над Адди, зато с новенькой можно совсем не притворяться.
 
 - id: maleyko-moya-mama-lyubit-khudozhnika
   title: "Моя мама любит художника"
@@ -233,8 +235,8 @@
   best_age: 14
   length: short
   main_themes: [divorce]
-  tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, step_parent, mother, fashion]
-  first_choice_for: [step_parent, mother]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, step_parent, mother, fashion, mothers_new_partner]
+  first_choice_for: [step_parent, mother, mothers_new_partner]
   similar: [dotsuk-nevidimyy-papa, kuznetsova-gde-papa, nikolskaya-ya-uedu-zhit-v-sviter, dashevskaya-okolo-muzyki, nyostlinger-samo-soboy-i-voobshche]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -305,8 +307,8 @@
   best_age: 16
   length: medium
   main_themes: [whodunit]
-  tags: [rebel, thinker, investigation, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_drugs, note_mental_illness, note_discrimination, note_suicide, serial_killer, medicine, girls_rights, balls_manors, enemies_to_lovers, young_detectives, gothic, period_mystery, forensics]
-  first_choice_for: [serial_killer, period_mystery, forensics]
+  tags: [rebel, thinker, investigation, past_era, real_world, long_ago, gripping, dark, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_frightening, note_drugs, note_mental_illness, note_discrimination, note_suicide, serial_killer, medicine, girls_rights, balls_manors, enemies_to_lovers, young_detectives, gothic, period_mystery, forensics, romantic_mystery]
+  first_choice_for: [serial_killer, period_mystery, forensics, romantic_mystery]
   similar: [shvarts-anatomiya-lyubvi, biti-krov-i-lunnyy-svet, barns-prirozhdyonnyy-profayler, ibanez-o-chyom-molchit-reka, harding-derevo-lzhi, ritter-dzhekabi, dzhekson-horoshih-devochek-ne-ubivayut]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -330,8 +332,8 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_death, maths_physics, absurd, disaster, astronomy]
-  first_choice_for: [science, maths_physics]
+  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_death, maths_physics, absurd, disaster, astronomy, illustrated_book, physics, curious_facts]
+  first_choice_for: [science, maths_physics, illustrated_book, physics, curious_facts]
   similar: [orlin-matematika-s-duratskimi-risunkami, perelman-zanimatelnaya-fizika, kin-ischezayushchaya-lozhka, veyer-marsianin, feynman-vy-konechno-shutite, khoking-kratkie-otvety, ryazanskiy-mozhno-li-zabit-gvozd]
   confirmed_by: https://www.livelib.ru/review/607760
   annotation: >-
@@ -394,7 +396,7 @@
   best_age: 17
   length: medium
   main_themes: [real_work]
-  tags: [thinker, protector, big_passion, real_world, set_today, thoughtful, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, short_stories, note_illness, note_death, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, cancer, medicine, mind]
+  tags: [thinker, protector, big_passion, real_world, set_today, thoughtful, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, short_stories, note_illness, note_death, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, cancer, medicine, mind, human_body]
   first_choice_for: [real_work, medicine]
   similar: [kalaniti-kogda-dykhanie-rastvoryaetsya, saks-chelovek-kotoryy-prinyal-zhenu, uglov-serdtse-khirurga, bulgakov-zapiski-yunogo-vracha, kronin-tsitadel]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -419,8 +421,8 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, hospital_stay, horses, father, village]
-  first_choice_for: [illness_disability, mobility]
+  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, hospital_stay, horses, father, village, limping, new_diagnosis, refusing_pity]
+  first_choice_for: [illness_disability, mobility, limping, refusing_pity]
   similar: [bredli-voyna-kotoraya-spasla, keller-istoriya-moey-zhizni, palasio-chudo, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: http://www.dp.ru/a/2015/06/26/Romani_junoshej_pitajut/
   annotation: >-
@@ -443,8 +445,8 @@
   best_age: 16
   length: long
   main_themes: [survival]
-  tags: [thinker, dreamer, on_their_own, animals_nature, journey, real_world, last_century, thoughtful, twist, gripping, ends_bittersweet, demanding, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_violence, note_hunger, note_frightening, sea, wild_animals, faith, global_south, vets_zoos, literary_puzzle, shipwreck]
-  first_choice_for: [survival, faith, shipwreck]
+  tags: [thinker, dreamer, on_their_own, animals_nature, journey, real_world, last_century, thoughtful, twist, gripping, ends_bittersweet, demanding, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_violence, note_hunger, note_frightening, sea, wild_animals, faith, global_south, vets_zoos, literary_puzzle, shipwreck, unreliable_narrator, india]
+  first_choice_for: [survival, faith, shipwreck, unreliable_narrator]
   similar: [kheminguey-starik-i-more, kurilov-odin-v-okeane, klark-piranezi, garsia-markes-rasskaz-cheloveka-za-bortom, golding-povelitel-mukh, gesse-siddkhartkha, koelo-alkhimik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -470,7 +472,7 @@
   best_age: 14
   length: short
   main_themes: [prejudice]
-  tags: [outsider, hard_times, school_life, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, note_discrimination, note_loved_one_death, note_death, note_violence, note_bullying, note_persecution, ethnic_hostility, ethnic_roots, refugees, soviet_life]
+  tags: [outsider, hard_times, school_life, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, note_discrimination, note_loved_one_death, note_death, note_violence, note_bullying, note_persecution, ethnic_hostility, ethnic_roots, refugees, soviet_life, forced_departure]
   first_choice_for: [refugees, ethnic_roots, ethnic_hostility]
   similar: [polgueva-za-sekundu-do-vzryva, dzheda-i-v-more-vodyatsya-krokodily, tor-ostrov-v-more, pitcher-moya-sestra, gromova-sakharnyy-rebenok, murashova-klass-korrektsii]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -494,8 +496,8 @@
   best_age: 15
   length: medium
   main_themes: [vocation, space]
-  tags: [dreamer, big_passion, among_friends, real_world, set_today, last_century, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_illness, failure, aviation, team_of_friends, astronauts]
-  first_choice_for: [failure, astronauts]
+  tags: [dreamer, big_passion, among_friends, real_world, set_today, last_century, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_illness, failure, aviation, team_of_friends, astronauts, exam_fear, failed_exam, failed_tryout, pursuing_dream, success_story]
+  first_choice_for: [failure, astronauts, failed_exam, failed_tryout, pursuing_dream, success_story]
   similar: [khedfild-rukovodstvo-astronavta, veyer-marsianin, ryazanskiy-mozhno-li-zabit-gvozd, feynman-vy-konechno-shutite, khoking-kratkie-otvety, grills-gryaz-pot-i-slezy]
   confirmed_by: https://web.kiozk.ru/article/geo/knigi-42
   annotation: >-
@@ -637,7 +639,7 @@
   best_age: 17
   length: long
   main_themes: [voyage, big_questions]
-  tags: [quiet_observer, adventurer, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, sea, literary_puzzle, philosophy, wild_animals, revenge, sea_animals]
+  tags: [quiet_observer, adventurer, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, sea, literary_puzzle, philosophy, wild_animals, revenge, sea_animals, american_literature]
   similar: [london-morskoy-volk, kheminguey-starik-i-more, grann-veydzher, obrayan-komandir-i-shturman, martel-zhizn-pi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -687,8 +689,8 @@
   best_age: 15
   length: long
   main_themes: [friendship, self_acceptance]
-  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, shyness, friends_drifting, girls_friendship, running_swimming, summer_romance]
-  first_choice_for: [friendship, self_acceptance, fear_courage, friends_drifting, girls_friendship, shyness]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, shyness, friends_drifting, girls_friendship, running_swimming, summer_romance, distant_friend, friend_envy]
+  first_choice_for: [friendship, self_acceptance, fear_courage, friends_drifting, girls_friendship, shyness, distant_friend]
   similar: [grin-bumazhnye-goroda, dessen-luna-v-karmane, breshers-volshebnye-shtany, uelch-lyubov-i-morozhenoe, uest-ryadom-s-toboy, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -713,8 +715,8 @@
   best_age: 15
   length: long
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, cancer, parent_loss, parent_illness, father, dogs, friends_drifting, friend_reconciliation]
-  first_choice_for: [loved_one_ill, father, parent_loss, cancer, parent_illness]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, cancer, parent_loss, parent_illness, father, dogs, friends_drifting, friend_reconciliation, best_friend_quarrel, father_loss, loss_after_illness, caring_for_parent, parent_cancer, father_illness, making_amends]
+  first_choice_for: [loved_one_ill, father, parent_loss, cancer, parent_illness, loss_after_illness]
   similar: [sparks-poslednyaya-pesnya, dessen-chto-takoe-navsegda, han-etim-letom, nelson-nebo-povsyudu, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -737,8 +739,8 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [thinker, summer_holidays, among_friends, family_home, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_content, dogs, father, girls_friendship, books_writing, friends_drifting, romantic_comedy, summer_romance, first_job]
-  first_choice_for: [father, summer_romance]
+  tags: [thinker, summer_holidays, among_friends, family_home, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_content, dogs, father, girls_friendship, books_writing, friends_drifting, romantic_comedy, summer_romance, first_job, distant_father, single_father]
+  first_choice_for: [father, summer_romance, distant_father, single_father]
   similar: [uelch-lyubov-i-morozhenoe, han-etim-letom, dessen-chto-takoe-navsegda, fitspatrik-moya-zhizn-po-sosedstvu, uest-moya-zhizn-sredi-parney, smit-na-chto-pohozhe-schaste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -809,7 +811,7 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [thinker, dreamer, big_passion, real_world, last_century, set_today, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, hackers, business, inventions, game_development]
+  tags: [thinker, dreamer, big_passion, real_world, last_century, set_today, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, hackers, business, inventions, game_development, success_story]
   first_choice_for: [business, game_development]
   similar: [shreyer-krov-pot-i-pikseli, nayt-prodavets-obuvi, mitnik-prizrak-v-seti, feynman-vy-konechno-shutite, kleon-kradi-kak-khudozhnik]
   confirmed_by: https://litres.uz/book/dzhennifer-li-nunan/zhizn-v-mire-komputernyh-igr-65418546/otzivi
@@ -892,8 +894,8 @@
   best_age: 14
   length: medium
   main_themes: [loneliness, myths]
-  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, foster_family, east_asia, ghosts, cats, asian_fantasy, magic_companion, japan]
-  first_choice_for: [loneliness, asian_fantasy]
+  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, foster_family, east_asia, ghosts, cats, asian_fantasy, magic_companion, japan, living_with_relatives, manga_anime]
+  first_choice_for: [loneliness, asian_fantasy, living_with_relatives, manga_anime]
   similar: [natsukava-kot-kotoryy-lyubil-knigi, tsudzimura-odinokiy-zamok, geyman-istoriya-s-kladbishchem, o-devushka-kotoraya-upala-v-more, kagava-lisya-ten, sinkay-tvoyo-imya]
   confirmed_by: https://www.livelib.ru/review/2296048-tetrad-druzhby-natsume-tom-2-yuki-midorikava
   annotation: >-
@@ -925,7 +927,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [thinker, school_life, among_friends, real_world, last_century, warm, funny, ends_well, moderate, boy_lead, much_romance, niche, soviet_life, inventions, school_romance, boy_in_love, languages]
+  tags: [thinker, school_life, among_friends, real_world, last_century, warm, funny, ends_well, moderate, boy_lead, much_romance, niche, soviet_life, inventions, school_romance, boy_in_love, languages, crush_on_girl, first_relationship, russian_romance]
   first_choice_for: [boy_in_love]
   similar: [shcherbakova-vam-i-ne-snilos, fraerman-dikaya-sobaka-dingo, kryukova-kostya-nika, polonskiy-dozhivem-do-ponedelnika, draanen-privet-dzhuli]
   confirmed_by: https://books.kulturauao.ru/raznochtenie_family/tproduct/765975613-517939215201-milii-ep
@@ -968,7 +970,7 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption, family_warmth]
-  tags: [quiet_observer, new_school_moving, summer_holidays, family_home, real_world, set_today, warm, moving, moderate, girl_lead, sure_hit, note_neglect, note_discrimination, note_loved_one_death, foster_family, grandparents, village, mother]
+  tags: [quiet_observer, new_school_moving, summer_holidays, family_home, real_world, set_today, warm, moving, moderate, girl_lead, sure_hit, note_neglect, note_discrimination, note_loved_one_death, foster_family, grandparents, village, mother, foster_adjustment]
   first_choice_for: [foster_family]
   similar: [sabitova-gde-net-zimy, parr-tonya-glimmerdal, montgomeri-anya-iz-zelyonykh-mezoninov, vilke-gribnoy-dozhd-dlya-geroya, paterson-gilli-hopkins, dikamillo-uinn-diksi, boteva-sad-imeni-t-s]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -992,7 +994,7 @@
   best_age: 13
   length: medium
   main_themes: [betrayal, bullying]
-  tags: [outsider, quiet_observer, school_life, among_friends, real_world, set_today, moving, easy, girl_lead, much_romance, sure_hit, note_bullying, class_boycott, girls_friendship, father]
+  tags: [outsider, quiet_observer, school_life, among_friends, real_world, set_today, moving, easy, girl_lead, much_romance, sure_hit, note_bullying, class_boycott, girls_friendship, father, exposed_secret]
   first_choice_for: [betrayal, class_boycott]
   similar: [zheleznikov-chuchelo, tor-pravda-ili-posledstviya, krasilshchik-tri-chetverti, aromshtam-kogda-otdykhayut-angely, kostevich-mne-14-uzhe-dva-goda, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1019,8 +1021,8 @@
   best_age: 15
   length: medium
   main_themes: [divorce]
-  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, absent_father, father, sea, anger, moving_house]
-  first_choice_for: [moving_house]
+  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, absent_father, father, sea, anger, moving_house, moving_after_divorce]
+  first_choice_for: [moving_house, moving_after_divorce]
   similar: [kuznetsova-pervaya-rabota, maleyko-moya-mama-lyubit-khudozhnika, zaytseva-devochke-v-share, romanovskaya-udalit-etu-zapis, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1066,8 +1068,8 @@
   best_age: 12
   length: long
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, set_today, warm, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, foster_family, winter_holidays, young_detectives, birth_family_search, mystery_hotel]
-  first_choice_for: [unsolved_mystery, mystery_hotel, winter_holidays]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, set_today, warm, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, foster_family, winter_holidays, young_detectives, birth_family_search, mystery_hotel, cozy_mystery]
+  first_choice_for: [unsolved_mystery, mystery_hotel, winter_holidays, cozy_mystery]
   similar: [guterson-tayna-otelya-zimniy-dom, teylor-zlomandr, styuart-taynoe-obshchestvo-benedikta, bredli-polnoch-v-otele-barkli, tornton-otel-posledniy-shans, sted-kogda-my-vstretimsya, gripe-navoznyy-zhuk]
   confirmed_by: http://www.mam2mam.ru/articles/favorites/article.php?ID=25388
   annotation: >-
@@ -1139,8 +1141,8 @@
   best_age: 16
   length: long
   main_themes: [peer_pressure, bullying]
-  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, speech, parents_quarrel, parent_affair, books_writing, village, literary_puzzle, stage_fright, false_persona, young_writer]
-  first_choice_for: [bullying, peer_pressure, speech, false_persona]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, speech, parents_quarrel, parent_affair, books_writing, village, literary_puzzle, stage_fright, false_persona, young_writer, physical_bullying, peer_extortion, hurtful_nickname, called_informer, harmful_company, substance_pressure, hidden_creative_work, stuttering]
+  first_choice_for: [bullying, peer_pressure, speech, false_persona, physical_bullying, peer_extortion, called_informer, harmful_company, stuttering]
   similar: [selindzher-nad-propastyu-vo-rzhi, taunsend-adrian-moul, noulz-separatnyy-mir, hornbi-moy-malchik, shmidt-poka-normalno, zusak-podpesok, verkin-drug-aprel]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1158,6 +1160,8 @@
       Стихи Джейсон подписывает чужим именем: на своё у него пока не хватает духу.
     divorce: >-
       За ужином родители обмениваются колкостями, и Джейсон слышит, как трещит их брак.
+    art_music: >-
+      Джейсон печатает стихи под чужим именем, пока одна старая дама не спрашивает, почему он прячет своё.
 
 - id: mitchell-unesennye-vetrom
   title: "Унесённые ветром"
@@ -1169,7 +1173,8 @@
   best_age: 16
   length: long
   main_themes: [first_love, war]
-  tags: [rebel, hard_times, past_era, family_home, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_child_death, note_hunger, note_discrimination, note_persecution, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_animal_death, note_illness, unrequited_love, love_triangle, enemies_to_lovers, antihero, balls_manors, business]
+  tags: [rebel, hard_times, past_era, family_home, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_child_death, note_hunger, note_discrimination, note_persecution, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_animal_death, note_illness, unrequited_love, love_triangle, enemies_to_lovers, antihero, balls_manors, business, american_literature, long_novel, historical_romance]
+  first_choice_for: [long_novel, historical_romance]
   similar: [makkalou-poyushchie-v-ternovnike, tekkerey-yarmarka-tshcheslaviya, bronte-dzheyn-eyr, khanna-solovey, gaskell-sever-i-yug, gyuntekin-korolyok-ptichka-pevchaya, tolstoy-voyna-i-mir]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1195,7 +1200,7 @@
   best_age: 16
   length: long
   main_themes: [thriller, intrigue]
-  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, addiction, hackers, antihero, lies, heist]
+  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, addiction, hackers, antihero, lies, heist, online_deception]
   first_choice_for: [hackers]
   similar: [singkh-kniga-shifrov, lukyanenko-labirint-otrazheniy, feynman-vy-konechno-shutite, lyu-warcross, shreyer-krov-pot-i-pikseli, klayn-pervomu-igroku-prigotovitsya]
   annotation: >-
@@ -1205,6 +1210,8 @@
       Хакер заранее узнаёт, что ФБР едет к нему с обыском, вывозит компьютер и оставляет агентам в холодильнике коробку пончиков.
     intrigue: >-
       Зачем подбирать пароль, если можно позвонить, представиться коллегой из соседнего отдела и вежливо попросить?
+    science: >-
+      Как устроены телефонные и компьютерные сети и почему самое слабое место в них — человек, снявший трубку.
 
 - id: moers-gorod-mechtayushchikh-knig
   title: "Город Мечтающих Книг"
@@ -1243,7 +1250,7 @@
   best_age: 16
   length: long
   main_themes: [thriller]
-  tags: [outsider, school_life, new_school_moving, among_friends, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_violence, note_bullying, note_mental_illness, note_alcohol, note_drugs, note_frightening, dark_academia, theatre_film, rich_and_poor, elite_school, psychological_thriller]
+  tags: [outsider, school_life, new_school_moving, among_friends, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_violence, note_bullying, note_mental_illness, note_alcohol, note_drugs, note_frightening, dark_academia, theatre_film, rich_and_poor, elite_school, psychological_thriller, harmful_company]
   first_choice_for: [dark_academia]
   similar: [dzhekson-horoshih-devochek-ne-ubivayut, barns-prirozhdyonnyy-profayler, lokhart-vinovata-lozh, poznanski-ereb, bell-ledyanaya-sharlotta, ayatsudzi-ubiystva-v-desyatiugolnom-dome]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1291,8 +1298,8 @@
   best_age: 12
   length: long
   main_themes: [orphan_adoption, quiet_joys]
-  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, feeling_ugly, girls_friendship, village]
-  first_choice_for: [orphan_adoption, foster_family, quiet_joys]
+  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, feeling_ugly, girls_friendship, village, hair_and_glasses, vivid_imagination, foster_adjustment]
+  first_choice_for: [orphan_adoption, foster_family, quiet_joys, hair_and_glasses, vivid_imagination]
   similar: [olkott-malenkie-zhenshchiny, porter-pollianna, uebster-dlinnonogiy-dyadyushka, bernett-tainstvennyy-sad, kelli-evolyutsiya-kelpurnii, myuray-miss-cheriti, brushteyn-doroga-ukhodit-v-dal, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1322,8 +1329,8 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend, science]
-  tags: [thinker, animals_nature, big_passion, real_world, set_today, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, creature_lead, no_romance, niche, popular_science, true_story, note_animal_death, note_suicide, note_illness, note_child_death, pet_loss, biology, sea, vets_zoos, wild_animals, sea_animals]
-  first_choice_for: [biology, sea_animals]
+  tags: [thinker, animals_nature, big_passion, real_world, set_today, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, creature_lead, no_romance, niche, popular_science, true_story, note_animal_death, note_suicide, note_illness, note_child_death, pet_loss, biology, sea, vets_zoos, wild_animals, sea_animals, nature_writing]
+  first_choice_for: [biology, sea_animals, nature_writing]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, mouet-ne-krichi-volki, darrell-peregruzhennyy-kovcheg, kherriot-o-vsekh-sozdaniyakh, brusatti-vremya-dinozavrov]
   confirmed_by: https://biomolecula.ru/articles/sai-montgomeri-dusha-osminoga-udivitelnoe-puteshestvie-v-tainy-soznaniia-retsenziia
   annotation: >-
@@ -1345,8 +1352,8 @@
   best_age: 15
   length: medium
   main_themes: [parents_conflict, first_love]
-  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, overprotection, romantic_comedy, wilderness, mother, people_pleasing]
-  first_choice_for: [parents_conflict, overprotection, people_pleasing]
+  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, overprotection, romantic_comedy, wilderness, mother, people_pleasing, never_dated, mother_conflict, critical_mother, family_misfit, leaving_home, historical_romance]
+  first_choice_for: [parents_conflict, overprotection, people_pleasing, critical_mother, family_misfit, leaving_home]
   similar: [uebster-dlinnonogiy-dyadyushka, ostin-dovody-rassudka, bronte-dzheyn-eyr, smit-ya-zakhvatyvayu-zamok, myuray-miss-cheriti, kheyer-velikolepnaya-sofi, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://beta.livelib.ru/review/5485039-goluboj-zamok-lyusi-mod-montgomeri
   annotation: >-
@@ -1376,7 +1383,7 @@
   best_age: 12
   length: short
   main_themes: [animal_friend, war]
-  tags: [protector, hard_times, animals_nature, real_world, last_century, moving, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_war, note_death, note_animal_death, note_animal_cruelty, note_child_death, note_loved_one_death, note_alcohol, note_illness, horses, first_world_war]
+  tags: [protector, hard_times, animals_nature, real_world, last_century, moving, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_war, note_death, note_animal_death, note_animal_cruelty, note_child_death, note_loved_one_death, note_alcohol, note_illness, horses, first_world_war, pet_separation]
   first_choice_for: [war, horses, first_world_war]
   similar: [pennipaker-paks, bredli-voyna-kotoraya-spasla, london-belyy-klyk, kemeron-put-domoy, troepolskiy-belyy-bim, oldridzh-udivitelnyy-mongol]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/morpurgo-m-.php
@@ -1497,8 +1504,8 @@
   best_age: 11
   length: medium
   main_themes: [online_life]
-  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, speech, public_shame, online_harassment, fame, girls_friendship, stage_fright]
-  first_choice_for: [online_life, public_shame, speech, fame]
+  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, speech, public_shame, online_harassment, fame, girls_friendship, stage_fright, own_blog, humiliating_video, stuttering]
+  first_choice_for: [online_life, public_shame, speech, fame, own_blog, humiliating_video, stuttering]
   similar: [rassel-mne-ne-pozaviduesh, gryontvedt-privet-eto-ya, smeyl-devushka-gik, averbuh-dobav-menya-v-druzya, sagg-devushka-online, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1521,8 +1528,8 @@
   best_age: 13
   length: short
   main_themes: [animal_friend, science]
-  tags: [thinker, joker, animals_nature, real_world, last_century, funny, warm, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_animal_cruelty, note_alcohol, wild_animals, ecology, polar, biology, wolves]
-  first_choice_for: [wild_animals, ecology, wolves]
+  tags: [thinker, joker, animals_nature, real_world, last_century, funny, warm, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_animal_death, note_animal_cruelty, note_alcohol, wild_animals, ecology, polar, biology, wolves, science_career, animal_comedy, critical_thinking, nature_writing]
+  first_choice_for: [wild_animals, ecology, wolves, nature_writing, biology]
   similar: [darrell-peregruzhennyy-kovcheg, kherriot-o-vsekh-sozdaniyakh, london-belyy-klyk, montgomeri-dusha-osminoga, sanin-novichok-v-antarktide, arsenev-dersu-uzala]
   confirmed_by: https://beta.livelib.ru/review/4132936-ne-krichi-volki-farli-mouet
   annotation: >-
@@ -1548,7 +1555,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend]
-  tags: [joker, animals_nature, family_home, real_world, last_century, funny, warm, moving, ends_tragically, moderate, boy_lead, creature_lead, no_romance, niche, true_story, note_animal_death, dogs, wild_animals, wilderness]
+  tags: [joker, animals_nature, family_home, real_world, last_century, funny, warm, moving, ends_tragically, moderate, boy_lead, creature_lead, no_romance, niche, true_story, note_animal_death, dogs, wild_animals, wilderness, animal_comedy]
+  first_choice_for: [animal_comedy]
   similar: [darrell-moya-semya-i-drugie-zveri, kherriot-o-vsekh-sozdaniyakh, nusinova-priklyucheniya-dzherika, vostokov-brat-yunnat, kemeron-zhizn-i-tsel-sobaki]
   confirmed_by: https://ruslania.com/en/books/1666498-sobaka-kotoraja-ne-khotela-byt-prosto-sobakoj
   annotation: >-
@@ -1592,8 +1600,8 @@
   best_age: 17
   length: long
   main_themes: [poverty]
-  tags: [protector, journey, family_home, real_world, set_today, warm, funny, moving, ends_well, moderate, woman_lead, man_lead, much_romance, sure_hit, note_bullying, note_violence, note_sexual_content, note_drugs, note_alcohol, note_profanity, note_illness, note_neglect, note_loved_one_death, step_parent, road_trip, rich_and_poor, maths_physics, dogs, romantic_comedy]
-  first_choice_for: [poverty, road_trip]
+  tags: [protector, journey, family_home, real_world, set_today, warm, funny, moving, ends_well, moderate, woman_lead, man_lead, much_romance, sure_hit, note_bullying, note_violence, note_sexual_content, note_drugs, note_alcohol, note_profanity, note_illness, note_neglect, note_loved_one_death, step_parent, road_trip, rich_and_poor, maths_physics, dogs, romantic_comedy, academic_contest, physical_bullying, single_mother]
+  first_choice_for: [poverty, road_trip, single_mother]
   similar: [moyes-tantsuyushchaya-s-loshadmi, hornbi-moy-malchik, simsion-proekt-rozi, sempl-kuda-ty-propala-bernadett, bakman-babushka-velela-klanyatsya, styuart-malchik-sdelannyy-iz-kubikov, hayd-ne-otpuskay-menya-nikogda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1620,18 +1628,22 @@
   age: [15, 17]
   best_age: 16
   length: long
-  main_themes: [sport, animal_friend]
-  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, grandparent_loss, foster_family, horses, grandparents, runaway, raised_by_grandparents]
-  first_choice_for: [horses]
+  main_themes: [animal_friend]
+  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, grandparent_loss, foster_family, horses, grandparents, runaway, raised_by_grandparents, grandparent_illness]
+  first_choice_for: [horses, grandparent_illness]
   similar: [moyes-daruyushchiy-zvezdy, stayn-iskusstvo-bega-pod-dozhdyom, hayd-ne-otpuskay-menya-nikogda, dessen-zamok-i-klyuch, bouen-kot-po-imeni-bob, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     В бедном районе Лондона, под железнодорожными арками, четырнадцатилетняя Сара держит коня и учится у деда высшей школе верховой езды. Когда деда увозят с инсультом, она скрывает, что осталась одна. Её берёт к себе адвокат Наташа, у которой рушится брак, но про коня Сара молчит и ей. Долг за конюшню растёт, новый хозяин двора всё опаснее. И Сара решается на немыслимое: верхом добираться до Франции, в академию, где служил дед.
   retellings:
-    sport: >-
-      Дед требует повторять одно движение сотни раз и никогда не брать лошадь силой. Эта выучка держит Сару в седле, когда рушится всё остальное.
     orphan_adoption: >-
       Сара врёт и пропадает, взрослые видят неблагодарного подростка. Им всем нужно рискнуть и довериться друг другу.
+    loved_one_ill: >-
+      Дед попадает в больницу после инсульта, и Сара изо всех сил бережёт то, чему он её учил.
+    early_responsibility: >-
+      Школа, больница, конюшня, долги: в четырнадцать лет такое не вытянуть в одиночку, как ни скрывай.
+    sport: >-
+      Дед требует повторять одно движение сотни раз и никогда не брать лошадь силой. Эта выучка держит Сару в седле, когда рушится всё остальное.
   hooks:
     animal_friend: >-
       Как спрятать от опекунов, школы и социальной службы целого коня посреди Лондона?
@@ -1691,7 +1703,7 @@
   best_age: 17
   length: medium
   main_themes: [sport]
-  tags: [quiet_observer, big_passion, real_world, set_today, thoughtful, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, failure, running_swimming, books_writing, east_asia]
+  tags: [quiet_observer, big_passion, real_world, set_today, thoughtful, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, failure, running_swimming, books_writing, east_asia, procrastination, unathletic_beginner]
   first_choice_for: [running_swimming]
   similar: [makdugl-rozhdennyy-bezhat, nayt-prodavets-obuvi, konetti-vosem-gor, kurilov-odin-v-okeane, avreliy-naedine-s-soboy]
   confirmed_by: https://beta.livelib.ru/review/2820529-o-chem-ya-govoryu-kogda-govoryu-o-bege-haruki-murakami
@@ -1713,7 +1725,7 @@
   best_age: 13
   length: long
   main_themes: [new_kid, unsolved_mystery]
-  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, inspiring, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_illness, note_neglect, note_hunger, note_abduction, note_alcohol, weight, mobility, team_of_friends, gifted, hackers]
+  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, inspiring, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_illness, note_neglect, note_hunger, note_abduction, note_alcohol, weight, mobility, team_of_friends, gifted, hackers, rejected_by_class, saint_petersburg]
   first_choice_for: [new_kid]
   similar: [murashova-klass-korrektsii, zhvalevskiy-ya-khochu-v-shkolu, chudakova-dela-i-uzhasy-zheni-osinkinoy, lederman-kalendar-mayya, krapivin-malchik-so-shpagoy, korman-restart]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1736,8 +1748,8 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, prejudice]
-  tags: [outsider, protector, school_life, among_friends, real_world, magic_nearby, set_today, moving, thoughtful, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_violence, note_abduction, note_alcohol, note_discrimination, note_sexual_violence, note_neglect, note_mental_illness, note_bullying, mobility, learning_difficulty, friend_loss, friend_illness, intellectual_disability, team_of_friends, rich_and_poor]
-  first_choice_for: [mobility, intellectual_disability]
+  tags: [outsider, protector, school_life, among_friends, real_world, magic_nearby, set_today, moving, thoughtful, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_violence, note_abduction, note_alcohol, note_discrimination, note_sexual_violence, note_neglect, note_mental_illness, note_bullying, mobility, learning_difficulty, friend_loss, friend_illness, intellectual_disability, team_of_friends, rich_and_poor, cerebral_palsy, refusing_pity]
+  first_choice_for: [mobility, intellectual_disability, cerebral_palsy, refusing_pity]
   similar: [zheleznikov-chuchelo, belenkova-ya-uchus-v-chetvertom-kro, krapivin-samolet-po-imeni-serezhka, petrosyan-dom-v-kotorom, sabitova-tri-tvoikh-imeni, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1877,8 +1889,8 @@
   best_age: 14
   length: medium
   main_themes: [appearance, first_love]
-  tags: [quiet_observer, protector, family_home, school_life, real_world, last_century, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, in_shadow, feeling_ugly, shyness, romantic_comedy, girls_friendship, stage_fright, love_confession, eccentric_family]
-  first_choice_for: [feeling_ugly]
+  tags: [quiet_observer, protector, family_home, school_life, real_world, last_century, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, in_shadow, feeling_ugly, shyness, romantic_comedy, girls_friendship, stage_fright, love_confession, eccentric_family, crush_on_boy, never_dated, comparing_looks]
+  first_choice_for: [feeling_ugly, comparing_looks]
   similar: [nikolskaya-ya-uedu-zhit-v-sviter, uilson-devchonki-i-lyubov, kebot-dnevniki-printsessy, smit-ya-zakhvatyvayu-zamok, nyostlinger-samo-soboy-i-voobshche, draanen-privet-dzhuli]
   confirmed_by: http://bibliodeti-volg.ru/news/raznotsvete_polskoy_literatury.html
   annotation: >-
@@ -1906,8 +1918,8 @@
   best_age: 14
   length: long
   main_themes: [vocation, being_different]
-  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, parent_expectations, parental_neglect, drawing, girls_rights, balls_manors, books_writing, biology, theatre_film]
-  first_choice_for: [being_different, girls_rights, vocation, art_music, drawing, balls_manors]
+  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, parent_expectations, parental_neglect, drawing, girls_rights, balls_manors, books_writing, biology, theatre_film, imposed_career, art_career, mother_conflict, critical_mother, family_misfit, rabbits_rodents]
+  first_choice_for: [being_different, girls_rights, vocation, art_music, drawing, balls_manors, imposed_career, art_career, critical_mother, family_misfit, rabbits_rodents]
   similar: [kelli-evolyutsiya-kelpurnii, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1938,8 +1950,8 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, intellectual_disability, brothers, france]
-  first_choice_for: [loved_one_ill, early_responsibility, sibling_illness, brothers, intellectual_disability]
+  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, intellectual_disability, brothers, france, caring_for_siblings, healthy_sibling]
+  first_choice_for: [loved_one_ill, early_responsibility, sibling_illness, brothers, intellectual_disability, healthy_sibling]
   similar: [heddon-ubiystvo-sobaki, bove-korolevishny, kalberak-venetsiya-ne-v-italii, hornbi-moy-malchik, steynbek-o-myshakh-i-lyudyakh, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-

@@ -8,8 +8,8 @@
   best_age: 17
   length: medium
   main_themes: [being_different]
-  tags: [outsider, thinker, big_passion, past_era, real_world, last_century, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_suicide, note_mental_illness, note_bullying, note_loved_one_death, note_death, note_alcohol, psychosis, chess, gifted, literary_puzzle]
-  first_choice_for: [gifted, chess, literary_puzzle]
+  tags: [outsider, thinker, big_passion, past_era, real_world, last_century, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_suicide, note_mental_illness, note_bullying, note_loved_one_death, note_death, note_alcohol, psychosis, chess, gifted, literary_puzzle, adult_literature, experimental_form]
+  first_choice_for: [chess, literary_puzzle, adult_literature]
   similar: [tsveyg-shakhmatnaya-novella, gesse-pod-kolesom, kafka-prevrashchenie, kiz-tsvety-dlya-eldzhernona, vodolazkin-aviator, dostoevskiy-idiot]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -32,8 +32,8 @@
   best_age: 12
   length: short
   main_themes: [betrayal, peer_pressure]
-  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, bullying_witness, sea, mountains, boy_girl_friendship]
-  first_choice_for: [betrayal]
+  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, bullying_witness, sea, mountains, boy_girl_friendship, befriending_outcast, friend_stayed_silent, betrayed_a_friend, failed_to_speak]
+  first_choice_for: [betrayal, friend_stayed_silent, betrayed_a_friend, failed_to_speak]
   similar: [pogodin-dubravka, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, tor-pravda-ili-posledstviya, spinelli-stargerl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -58,8 +58,8 @@
   best_age: 14
   length: medium
   main_themes: [everyday_magic, loneliness]
-  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, grandparent_loss, school_refusal, social_withdrawal, cats, books_writing, east_asia, shyness, magical_realism, grandparents, magic_companion, inside_book, magic_shop, labyrinth, japan, bookshop]
-  first_choice_for: [loneliness, low_mood, grandparent_loss, social_withdrawal, everyday_magic, books_writing, bookshop]
+  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, grandparent_loss, school_refusal, social_withdrawal, cats, books_writing, east_asia, shyness, magical_realism, grandparents, magic_companion, inside_book, magic_shop, labyrinth, japan, bookshop, grandfather_loss, emotional_numbness]
+  first_choice_for: [loneliness, low_mood, grandparent_loss, social_withdrawal, everyday_magic, books_writing, bookshop, grandfather_loss, emotional_numbness]
   similar: [tsudzimura-odinokiy-zamok, li-magazin-snov, arikava-khroniki-stranstvuyushchego-kota, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: https://beta.livelib.ru/review/5088685-kot-kotoryj-lyubil-knigi-sosuke-natsukava
   annotation: >-
@@ -86,8 +86,8 @@
   best_age: 16
   length: long
   main_themes: [real_work, vocation]
-  tags: [dreamer, quiet_observer, big_passion, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, note_death, note_loved_one_death, note_alcohol, note_illness, business, running_swimming, team_of_friends]
-  first_choice_for: [real_work, business]
+  tags: [dreamer, quiet_observer, big_passion, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, note_death, note_loved_one_death, note_alcohol, note_illness, business, running_swimming, team_of_friends, pursuing_dream, success_story]
+  first_choice_for: [real_work, business, success_story]
   similar: [shreyer-krov-pot-i-pikseli, makdugl-rozhdennyy-bezhat, feynman-vy-konechno-shutite, ibragimovich-ya-zlatan, khedfild-rukovodstvo-astronavta, robinson-prizvanie]
   annotation: >-
     Застенчивый бегун Фил Найт в двадцать четыре года занимает у отца денег и решает возить в Америку японские кроссовки. Сначала он торгует из багажника, а его бывший тренер отливает подошвы в вафельнице. Так начинается Nike. Почти двадцать лет компания висит на волоске: банки отказывают, поставщик предаёт, зарплату платить нечем. Основатель вспоминает эти годы без поучений, с нежностью к команде чудаков, которая у него подобралась.
@@ -130,7 +130,7 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, adventurer, investigation, among_friends, real_world, set_today, funny, gripping, easy, boy_lead, niche, young_detectives]
+  tags: [thinker, adventurer, investigation, among_friends, real_world, set_today, funny, gripping, easy, boy_lead, niche, young_detectives, russian_mystery, primates]
   similar: [gusev-operatsiya-bremenskie-muzykanty, vilmont-sysknoe-byuro-kvartet, ivanov-ustinova-tayna-knyazheskoy-usadby, gorovits-gromoboy, lindgren-kalle-blumkvist, grishem-teodor-bun]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -193,8 +193,8 @@
   best_age: 16
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, in_shadow, music, love_triangle, grandparents, sisters, raised_by_grandparents, classical_music]
-  first_choice_for: [grief, in_shadow, sibling_loss, love_triangle]
+  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, in_shadow, music, love_triangle, grandparents, sisters, raised_by_grandparents, classical_music, sister_loss, sudden_loss]
+  first_choice_for: [grief, in_shadow, sibling_loss, sister_loss, sudden_loss]
   similar: [forman-esli-ya-ostanus, dessen-chto-takoe-navsegda, grin-vinovaty-zvezdy, metson-leto-vtorogo-shansa, yun-solntse-tozhe-zvezda, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -219,7 +219,7 @@
   best_age: 13
   length: medium
   main_themes: [growing_up]
-  tags: [quiet_observer, dreamer, journey, new_school_moving, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, diary_form, friends_drifting, father, sea, moving_house]
+  tags: [quiet_observer, dreamer, journey, new_school_moving, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, diary_form, friends_drifting, father, sea, moving_house, distant_friend]
   first_choice_for: [moving_house]
   similar: [dashevskaya-ya-ne-tormoz, kravchenko-vselennaya-novaya-versiya, boteva-ty-idesh-po-kovru, nemesh-subtitry]
   confirmed_by: https://mybook.ru/author/eva-nemesh/belyj-golub-chyornyj-slon
@@ -244,8 +244,8 @@
   best_age: 14
   length: medium
   main_themes: [online_life]
-  tags: [outsider, investigation, big_passion, real_world, set_today, gripping, thoughtful, moderate, girl_lead, niche, note_illness, note_bullying, mobility, fame, dance]
-  first_choice_for: [online_life]
+  tags: [outsider, investigation, big_passion, real_world, set_today, gripping, thoughtful, moderate, girl_lead, niche, note_illness, note_bullying, mobility, fame, dance, own_blog]
+  first_choice_for: [online_life, own_blog]
   similar: [romanovskaya-udalit-etu-zapis, basova-podrostok-ashim, klishina-spoylery, zappia-eliza-i-ee-monstry, nemesh-belyy-golub-chernyy-slon]
   confirmed_by: library-lists
   annotation: >-
@@ -293,8 +293,8 @@
   best_age: 14
   length: medium
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, parent_loss, parent_illness, suppressed_feelings, guilt_after_loss, mother, anger, monsters, grandparents]
-  first_choice_for: [grief, loved_one_ill, mother, parent_loss, anger, cancer, parent_illness, suppressed_feelings, guilt_after_loss]
+  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, parent_loss, parent_illness, suppressed_feelings, guilt_after_loss, mother, anger, monsters, grandparents, physical_bullying, mother_loss, loss_after_illness, caring_for_parent, parent_cancer, anger_at_family]
+  first_choice_for: [grief, loved_one_ill, mother, parent_loss, anger, cancer, parent_illness, suppressed_feelings, guilt_after_loss, mother_loss, loss_after_illness, caring_for_parent, parent_cancer]
   similar: [almond-skellig, pitcher-moya-sestra, shmitt-oskar-i-rozovaya-dama, khanipaev-tipa-ya, geyman-okean-v-kontse-dorogi, shmidt-obretaya-yupiter]
   confirmed_by: library-lists
   annotation: >-
@@ -347,8 +347,8 @@
   best_age: 11
   length: long
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, summer_holidays, among_friends, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, village, soviet_life, friends_drifting, desert_island, friend_reconciliation]
-  first_choice_for: [village]
+  tags: [joker, adventurer, summer_holidays, among_friends, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, village, soviet_life, friends_drifting, desert_island, friend_reconciliation, pranks]
+  first_choice_for: [village, pranks]
   similar: [tven-priklyucheniya-toma-soyera, parr-vafelnoe-serdtse, abgaryan-manyunya, koval-priklyucheniya-vasi-kurolesova, darrell-oslokrady]
   confirmed_by: https://beta.livelib.ru/review/728746-toreadory-iz-vasyukovki-vsevolod-nestajko
   annotation: >-
@@ -370,8 +370,8 @@
   best_age: 11
   length: short
   main_themes: [animal_friend, guilt_conscience]
-  tags: [protector, animals_nature, family_home, real_world, last_century, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_alcohol, dogs, lies, village, stray_animals]
-  first_choice_for: [lies, animal_friend, dogs]
+  tags: [protector, animals_nature, family_home, real_world, last_century, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_alcohol, dogs, lies, village, stray_animals, moral_dilemma]
+  first_choice_for: [lies, animal_friend, dogs, moral_dilemma]
   similar: [dikamillo-uinn-diksi, pennipaker-paks, pennak-sobaka-pyos, samarskiy-raduga-dlya-druga, voltts-alyaska, kemeron-put-domoy]
   confirmed_by: library-lists
   annotation: >-
@@ -438,7 +438,8 @@
   best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, set_today, warm, moving, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, parent_loss, girls_friendship, music]
+  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, set_today, warm, moving, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, parent_loss, girls_friendship, music, foster_sibling]
+  first_choice_for: [foster_sibling]
   similar: [kuznetsova-pervaya-rabota, spinelli-stargerl, romanovskaya-udalit-etu-zapis, maleyko-moya-mama-lyubit-khudozhnika, dashevskaya-okolo-muzyki, muserovich-tselestina]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -482,8 +483,8 @@
   best_age: 15
   length: long
   main_themes: [vocation, real_work]
-  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, failure, theatre_film, second_world_war, leningrad_siege, soviet_life, circus, front_line]
-  first_choice_for: [theatre_film, circus]
+  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, failure, theatre_film, second_world_war, leningrad_siege, soviet_life, circus, front_line, failed_exam, failed_tryout, acting_career, filmmaking, military_service]
+  first_choice_for: [theatre_film, circus, failed_exam, failed_tryout, acting_career, filmmaking]
   similar: [sanin-novichok-v-antarktide, feynman-vy-konechno-shutite, dumbadze-ya-babushka-iliko-i-illarion, nushich-avtobiografiya, dragunskiy-on-upal-na-travu, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://beta.livelib.ru/review/2101747-pochti-serezno-yurij-nikulin
   annotation: >-
@@ -495,6 +496,8 @@
       Зенитчик под блокадным Ленинградом голодает, хоронит товарищей и продолжает собирать анекдоты, потому что с ними легче всей батарее.
     art_music: >-
       Никулина не берут в театральные вузы, и он учится смешить на цирковом манеже.
+    exams: >-
+      Никулина не приняли ни во ВГИК, ни в театральный, и только после этих отказов он пришёл учиться на клоуна.
   hooks:
     real_work: >-
       Сколько месяцев надо мучиться, чтобы зал три минуты хохотал над двумя людьми с бревном?
@@ -509,7 +512,7 @@
   best_age: 11
   length: long
   main_themes: [quest, siblings]
-  tags: [protector, journey, on_their_own, animals_nature, magic_world, timeless, gripping, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_animal_cruelty, note_animal_death, note_death, note_hunger, note_child_death, pirates, sea, polar, wild_animals, sisters, mermaids, kidnapping]
+  tags: [protector, journey, on_their_own, animals_nature, magic_world, timeless, gripping, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_animal_cruelty, note_animal_death, note_death, note_hunger, note_child_death, pirates, sea, polar, wild_animals, sisters, mermaids, kidnapping, younger_sister]
   first_choice_for: [fear_courage, kidnapping, pirates]
   similar: [skhap-lampyoshka, lindgren-roni, vegelius-pravda-o-salli-dzhons, pulman-severnoe-siyanie, hargreyv-devushka-iz-chernil-i-zvyozd, stivenson-ostrov-sokrovishch]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2018/01/08/piraty-ledovoe-more-i-otvazhnaya-siri-samaya-zimnyaya-detskaya-kniga
@@ -540,8 +543,8 @@
   best_age: 16
   length: long
   main_themes: [appearance, first_love]
-  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, parent_loss, panic, dance, enemies_to_lovers, school_romance]
-  first_choice_for: [bullying, appearance, weight]
+  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, parent_loss, panic, dance, enemies_to_lovers, school_romance, after_bullying, mocked_couple, mother_loss]
+  first_choice_for: [bullying, appearance, weight, after_bullying]
   similar: [zappia-eliza-i-ee-monstry, grin-cherepahi, baksbaum-tri-pravdy-o-sebe, yun-ves-etot-mir, dessen-luna-v-karmane, bove-korolevishny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -614,8 +617,8 @@
   best_age: 16
   length: medium
   main_themes: [friendship, guilt_conscience]
-  tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, friend_loss, boarding_school, dark_academia]
-  first_choice_for: [boarding_school, rivalry]
+  tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, friend_loss, boarding_school, dark_academia, betrayed_a_friend, friend_envy]
+  first_choice_for: [boarding_school, rivalry, friend_envy]
   similar: [selindzher-nad-propastyu-vo-rzhi, gesse-pod-kolesom, golding-povelitel-mukh, mitchell-luzhok-chyornogo-lebedya, isiguro-ne-otpuskay-menya, balter-do-svidaniya-malchiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -640,8 +643,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, foster_family, parent_loss, love_triangle, gifted, large_family, moving_house]
-  first_choice_for: [large_family, love_triangle]
+  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, foster_family, parent_loss, love_triangle, gifted, large_family, moving_house, both_parents_loss, foster_sibling]
+  first_choice_for: [large_family, love_triangle, both_parents_loss]
   similar: [han-etim-letom, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, elston-10-svidaniy-vslepuyu, dzheyn-tvoyo-serdtse-budet-razbito]
   annotation: >-
     Шестнадцатилетняя отличница Джеки теряет в аварии родителей и сестру и переезжает из Нью-Йорка на ранчо в Колорадо, к маминой подруге. В доме двенадцать детей, почти все мальчишки, и о тишине, расписании и очереди в ванную тут не слыхали. Джеки держится за свою безупречность, чтобы не расплакаться. Но тихий Алекс становится ей слишком дорог, его брат Коул выводит из себя слишком часто, а у этих двоих давние счёты.
@@ -667,8 +670,8 @@
   best_age: 15
   length: medium
   main_themes: [magic_creatures]
-  tags: [protector, past_era, hard_times, magic_nearby, long_ago, warm, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_animal_death, note_animal_cruelty, note_war, note_violence, note_alcohol, dragons, aviation, sea, alternate_history, magic_companion]
-  first_choice_for: [magic_creatures, dragons, alternate_history, magic_companion]
+  tags: [protector, past_era, hard_times, magic_nearby, long_ago, warm, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_animal_death, note_animal_cruelty, note_war, note_violence, note_alcohol, dragons, aviation, sea, alternate_history, magic_companion, napoleonic_wars]
+  first_choice_for: [magic_creatures, dragons, alternate_history, magic_companion, napoleonic_wars]
   similar: [brennan-estestvennaya-istoriya-drakonov, paolini-eragon, vesterfeld-leviafan, obrayan-komandir-i-shturman, hartman-serafina]
   confirmed_by: https://fantlab.ru/work77709
   annotation: >-
@@ -717,8 +720,8 @@
   best_age: 16
   length: long
   main_themes: [myths]
-  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights, dark_bargain, angels_demons, inhuman_love]
-  first_choice_for: [retold_tale]
+  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights, dark_bargain, angels_demons, inhuman_love, arranged_marriage]
+  first_choice_for: [retold_tale, arranged_marriage]
   similar: [arden-medved-i-solovey, hanani-kolyuchka, rodzherson-magiya-vorona, dabo-obruchyonnye-kholodom, dyachenko-ritual, novik-pervyy-urok-sholomanchi, arden-mara-i-morok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -786,7 +789,7 @@
   best_age: 11
   length: short
   main_themes: [parents_conflict, comic_trouble]
-  tags: [rebel, family_home, magic_nearby, last_century, funny, ends_well, easy, boy_lead, no_romance, niche, note_illness, father, satire, lies]
+  tags: [rebel, family_home, magic_nearby, last_century, funny, ends_well, easy, boy_lead, no_romance, niche, note_illness, father, satire, lies, bad_grades, maths_struggle]
   first_choice_for: [parents_conflict]
   similar: [dal-matilda, nyostlinger-samo-soboy-i-voobshche, lindo-manolito-ochkarik, uollyams-babulya-bandyuga, nesbit-pyatero-detey-i-ono, fayn-pucheglazyy]
   confirmed_by: http://bibliogid.ru/podrobno/1916-njostlinger-k-doloj-ogurechnogo-korolya
@@ -855,8 +858,8 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, step_parent, parents_quarrel, between_parents, parent_affair, father, mother]
-  first_choice_for: [divorce, parents_quarrel, parent_affair]
+  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, step_parent, parents_quarrel, between_parents, parent_affair, father, mother, fathers_new_family, reuniting_parents, middle_child]
+  first_choice_for: [divorce, parents_quarrel, parent_affair, reuniting_parents]
   similar: [fayn-pucheglazyy, voltts-gips, kyoyper-otel-bolshaya-l, stark-pust-tantsuyut-belye-medvedi, taunsend-adrian-moul]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-

@@ -37,7 +37,7 @@
   length: medium
   main_themes: [first_love]
   tags: [dreamer, school_life, new_school_moving, big_passion, real_world, set_today, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_bullying, east_asia, music, fame, romantic_comedy, boarding_school, celebrity_romance, forbidden_love, korea, classical_music]
-  first_choice_for: [first_love, music, fame, east_asia, celebrity_romance, korea]
+  first_choice_for: [first_love, music, east_asia, celebrity_romance, korea]
   similar: [lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, han-vsem-parnyam, sagg-devushka-online, smit-na-chto-pohozhe-schaste, li-rodstvennye-dushi-v-seule]
   confirmed_by: https://alt.livelib.ru/review/2770822-hoho-tseluyu-obnimayu-aksi-o
   annotation: >-
@@ -60,8 +60,8 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, learning_difficulty, feeling_stupid, mind, maths_physics, mathematics]
-  first_choice_for: [exams]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, learning_difficulty, feeling_stupid, mind, maths_physics, mathematics, exam_fear, procrastination, study_skills, maths_struggle]
+  first_choice_for: [exams, exam_fear, procrastination, study_skills, maths_struggle]
   similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, orlin-matematika-s-duratskimi-risunkami, kovi-7-navykov-tineydzherov, khansen-na-tsifrovoy-igle]
   annotation: >-
     В школе Барбара Оакли заваливала математику и считала себя безнадёжным гуманитарием, а стала профессором инженерного дела. Она объясняет, как учиться с толком: чередовать сосредоточенную работу и отдых, вспоминать вместо перечитывания, повторять с перерывами, высыпаться. Несколько глав посвящены привычке всё откладывать и тому, как вести себя на контрольной. Формул здесь нет, приёмы годятся для любого предмета.
@@ -82,8 +82,8 @@
   best_age: 12
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_none, learning_difficulty, feeling_stupid, mind]
-  first_choice_for: [exams, learning_difficulty, mind]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_none, learning_difficulty, feeling_stupid, mind, exam_fear, procrastination, study_skills, maths_struggle]
+  first_choice_for: [exams, learning_difficulty, mind, exam_fear, procrastination, study_skills, maths_struggle]
   similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, foer-eynshteyn-gulyaet-po-lune, duek-gibkoe-soznanie, vaytskin-iskusstvo-uchitsya, khansen-na-tsifrovoy-igle]
   annotation: >-
     Барбара Оакли в школе терпеть не могла математику, а потом стала профессором инженерного дела. Вместе с нейробиологом Терренсом Сейновски она объясняет школьникам, как учится мозг. Почему решение приходит, когда отвлечёшься, что делает с памятью сон, чем вспоминание лучше перечитывания и как таймер на двадцать пять минут помогает наконец сесть за уроки. Главы короткие, с рисунками, вопросами для самопроверки и советами к контрольным.
@@ -107,8 +107,8 @@
   best_age: 14
   length: medium
   main_themes: [vocation, art_music]
-  tags: [dreamer, big_passion, school_life, real_world, set_today, inspiring, gripping, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, graphic_novel, note_loved_one_death, note_suicide_mention, drawing, books_writing, east_asia, japan, making_comics]
-  first_choice_for: [vocation, art_music, drawing, graphic_novel, making_comics]
+  tags: [dreamer, big_passion, school_life, real_world, set_today, inspiring, gripping, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, graphic_novel, note_loved_one_death, note_suicide_mention, drawing, books_writing, east_asia, japan, making_comics, doubting_talent, art_career, pursuing_dream, manga_anime]
+  first_choice_for: [vocation, art_music, drawing, graphic_novel, making_comics, art_career, pursuing_dream, manga_anime]
   similar: [kleon-kradi-kak-khudozhnik, zappia-eliza-i-ee-monstry, shreyer-krov-pot-i-pikseli, horikosi-moya-geroyskaya-akademiya, akasaka-gospozha-kaguya]
   confirmed_by: http://comicsource.ru/komiksy/obzory/obzor-mangi-bakuman-azbuka/
   annotation: >-
@@ -135,8 +135,8 @@
   best_age: 17
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, thinker, journey, past_era, real_world, long_ago, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, note_war, note_death, note_child_death, note_violence, note_alcohol, note_sexual_content, note_corporal_punishment, sea, medicine]
-  first_choice_for: [sea]
+  tags: [adventurer, thinker, journey, past_era, real_world, long_ago, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, note_war, note_death, note_child_death, note_violence, note_alcohol, note_sexual_content, note_corporal_punishment, sea, medicine, napoleonic_wars, navy]
+  first_choice_for: [sea, navy]
   similar: [grann-veydzher, novik-drakon-ego-velichestva, london-morskoy-volk, sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, melvill-mobi-dik]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -163,8 +163,8 @@
   best_age: 13
   length: long
   main_themes: [swashbuckling, quest]
-  tags: [adventurer, joker, journey, among_friends, magic_world, timeless, funny, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_child_death, note_violence, note_alcohol, note_animal_cruelty, pirates, sea, treasure, team_of_friends, absurd]
-  first_choice_for: [pirates]
+  tags: [adventurer, joker, journey, among_friends, magic_world, timeless, funny, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_child_death, note_violence, note_alcohol, note_animal_cruelty, pirates, sea, treasure, team_of_friends, absurd, manga_anime]
+  first_choice_for: [pirates, manga_anime]
   similar: [kisimoto-naruto, horikosi-moya-geroyskaya-akademiya, arakava-stalnoy-alhimik, one-one-punch-man, sanderson-lokon-s-izumrudnogo-morya, stivenson-ostrov-sokrovishch, riordan-propavshiy-geroy]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -185,7 +185,7 @@
   best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, sibling_loss, desert_island, dogs, wild_animals, sea, sea_animals]
+  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, sibling_loss, desert_island, dogs, wild_animals, sea, sea_animals, brother_loss, wild_west]
   first_choice_for: [survival, desert_island]
   similar: [morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, vnukov-odin, braun-dikiy-robot, astafev-vasyutkino-ozero, london-belyy-klyk]
   confirmed_by: http://bibliogid.ru/podrobno/1626-o-dell-s-ostrov-golubykh-delfinov
@@ -230,8 +230,8 @@
   best_age: 17
   length: medium
   main_themes: [quiet_joys]
-  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, grandparent_loss, guilt_after_loss, east_asia, books_writing, grandparents, japan]
-  first_choice_for: [grandparent_loss, quiet_joys, japan]
+  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, grandparent_loss, guilt_after_loss, east_asia, books_writing, grandparents, japan, grandmother_loss]
+  first_choice_for: [grandparent_loss, quiet_joys, japan, grandmother_loss]
   similar: [aoyama-vy-naydyote-eto-v-biblioteke, yagisava-dni-v-knizhnom-morisaki, kasivay-restoranchik-kamogava, hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, ogava-lyubimoe-uravnenie-professora, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://beta.livelib.ru/review/4750840-kantstovary-tsubaki-ito-ogava
   annotation: >-
@@ -253,7 +253,7 @@
   best_age: 16
   length: medium
   main_themes: [quiet_joys, loved_one_ill]
-  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, dementia, maths_physics, east_asia, mother, elderly_friend, memory_loss, mathematics]
+  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, dementia, maths_physics, east_asia, mother, elderly_friend, memory_loss, mathematics, japan]
   first_choice_for: [dementia, elderly_friend, mathematics]
   similar: [ogava-kantstovary-tsubaki, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, khigasino-magazin-chudes-namiya, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://beta.livelib.ru/review/5202769-lyubimoe-uravnenie-professora-joko-ogava
@@ -327,8 +327,8 @@
   best_age: 12
   length: short
   main_themes: [survival, parents_conflict]
-  tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, father, aviation, sea]
-  first_choice_for: [fear_courage, father, aviation]
+  tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, father, aviation, sea, distant_father, flight_emergency]
+  first_choice_for: [fear_courage, father, aviation, distant_father, flight_emergency]
   similar: [astafev-vasyutkino-ozero, kheyli-na-grani-katastrofy, vnukov-odin, morpurgo-zateryannye-v-okeane, vern-pyatnadtsatiletniy-kapitan]
   confirmed_by: https://readly.ru/review/47378
   annotation: >-
@@ -421,8 +421,8 @@
   best_age: 15
   length: long
   main_themes: [against_the_system, first_love]
-  tags: [quiet_observer, rebel, among_friends, hard_times, future_science, set_in_future, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_violence, note_suicide, note_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_abduction, note_persecution, mother, girls_friendship, forbidden_love]
-  first_choice_for: [forbidden_love]
+  tags: [quiet_observer, rebel, among_friends, hard_times, future_science, set_in_future, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_violence, note_suicide, note_death, note_loved_one_death, note_animal_cruelty, note_animal_death, note_abduction, note_persecution, mother, girls_friendship, forbidden_love, romantic_dystopia]
+  first_choice_for: [forbidden_love, romantic_dystopia]
   similar: [rot-divergent, mafi-razrush-menya, vesterfeld-urodina, ahern-kleymo, mayer-gostya, kass-otbor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -472,8 +472,8 @@
   best_age: 13
   length: long
   main_themes: [siblings, family_warmth]
-  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, mother, books_writing, winter_holidays, anger, sisters, large_family, tomboy, young_writer]
-  first_choice_for: [siblings, sisters, large_family, family_warmth, young_writer]
+  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, mother, books_writing, winter_holidays, anger, sisters, large_family, tomboy, young_writer, relative_at_war, younger_sister, middle_child, anger_at_family]
+  first_choice_for: [siblings, sisters, large_family, family_warmth, young_writer, relative_at_war, younger_sister]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, uebster-dlinnonogiy-dyadyushka, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr, brushteyn-doroga-ukhodit-v-dal, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -503,8 +503,8 @@
   best_age: 15
   length: medium
   main_themes: [special_gift, comic_trouble]
-  tags: [joker, future_science, set_today, funny, gripping, ends_well, easy, man_lead, no_romance, teen_favourite, graphic_novel, note_violence, note_death, superheroes, absurd, satire, monsters, east_asia, parody]
-  first_choice_for: [superheroes, parody]
+  tags: [joker, future_science, set_today, funny, gripping, ends_well, easy, man_lead, no_romance, teen_favourite, graphic_novel, note_violence, note_death, superheroes, absurd, satire, monsters, east_asia, parody, reluctant_reader, simple_russian, manga_anime]
+  first_choice_for: [superheroes, parody, reluctant_reader, simple_russian, manga_anime]
   similar: [horikosi-moya-geroyskaya-akademiya, chhugon-podnyatie-urovnya-v-odinochku, oda-one-piece, arakava-stalnoy-alhimik, sanderson-stalnoe-serdtse, kisimoto-naruto]
   confirmed_by: https://www.mirf.ru/?p=69574
   annotation: >-
@@ -597,8 +597,8 @@
   best_age: 15
   length: long
   main_themes: [science]
-  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, maths_physics, mathematics]
-  first_choice_for: [science, maths_physics, mathematics]
+  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, maths_physics, mathematics, maths_struggle, illustrated_book, critical_thinking]
+  first_choice_for: [science, mathematics, maths_struggle, illustrated_book]
   similar: [manro-a-chto-esli, litvak-komu-nuzhna-matematika, singkh-kniga-shifrov, oakli-dumay-kak-matematik, frenkel-lyubov-i-matematika, feynman-vy-konechno-shutite]
   annotation: >-
     Учитель Бен Орлин совершенно не умеет рисовать и всё-таки объясняет математику в картинках, с большеголовыми человечками. Он начинает с усложнённых крестиков-ноликов, а дальше выясняет, почему мосты собирают из треугольников, отчего не бывает великанов, кто покупает лотерейные билеты и как врёт статистика. Уравнений почти нет, решать ничего не заставляют. Зато становится понятно, как думают математики и почему на уроках этого обычно не видно.
@@ -616,8 +616,8 @@
   best_age: 16
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, quiet_observer, hard_times, future_science, set_in_future, dark, thoughtful, gripping, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_violence, note_persecution, note_death, note_sexual_content, note_abduction, note_war, note_hunger, note_frightening, note_alcohol, note_suicide_mention, note_sexual_violence, note_child_death, lies, philosophy, mind_control]
-  first_choice_for: [against_the_system, mind_control]
+  tags: [rebel, quiet_observer, hard_times, future_science, set_in_future, dark, thoughtful, gripping, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_violence, note_persecution, note_death, note_sexual_content, note_abduction, note_war, note_hunger, note_frightening, note_alcohol, note_suicide_mention, note_sexual_violence, note_child_death, lies, philosophy, mind_control, adult_literature, politics, classic_dystopia]
+  first_choice_for: [against_the_system, mind_control, adult_literature, politics, classic_dystopia]
   similar: [khaksli-o-divnyy-novyy-mir, zamyatin-my, bredberi-451-gradus-po-farengeytu, golding-povelitel-mukh, strugatskie-obitaemyy-ostrov, isiguro-ne-otpuskay-menya, king-dolgaya-progulka]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -625,6 +625,8 @@
   retellings:
     against_the_system: >-
       Когда вчерашний день переписывают каждое утро, сопротивлением становится простая память и право сказать, сколько будет дважды два.
+    big_questions: >-
+      Если прошлое можно переписать, а слова отменить, свобода начинается с права сказать, что дважды два — четыре.
 
 - id: oruell-skotnyy-dvor
   title: "Скотный двор"
@@ -637,8 +639,8 @@
   best_age: 16
   length: short
   main_themes: [against_the_system]
-  tags: [hard_times, magic_nearby, last_century, thoughtful, dark, ends_tragically, easy, creature_lead, no_romance, sure_hit, classic, note_violence, note_animal_death, note_animal_cruelty, note_persecution, note_hunger, note_alcohol, note_suicide_mention, satire, lies, uprising, mind_control]
-  first_choice_for: [satire]
+  tags: [hard_times, magic_nearby, last_century, thoughtful, dark, ends_tragically, easy, creature_lead, no_romance, sure_hit, classic, note_violence, note_animal_death, note_animal_cruelty, note_persecution, note_hunger, note_alcohol, note_suicide_mention, satire, lies, uprising, mind_control, politics, classic_dystopia]
+  first_choice_for: [satire, politics]
   similar: [bulgakov-sobache-serdtse, golding-povelitel-mukh, iskander-kroliki-i-udavy, pelevin-zatvornik-i-shestipalyy, shvarts-drakon, bredberi-451-gradus-po-farengeytu, shtrasser-volna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -660,7 +662,7 @@
   best_age: 11
   length: long
   main_themes: [friendship]
-  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, foster_family, russian_history, village, lies, mother, boy_girl_friendship, tomboy]
+  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, foster_family, russian_history, village, lies, mother, boy_girl_friendship, tomboy, forbidden_friendship]
   similar: [brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, lindgren-roni, parr-tonya-glimmerdal, abgaryan-manyunya, korolenko-v-durnom-obshchestve]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -684,7 +686,7 @@
   best_age: 16
   length: long
   main_themes: [heartbreak, first_love]
-  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, breakup, suppressed_feelings, balls_manors, love_triangle, sisters]
+  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, breakup, suppressed_feelings, balls_manors, love_triangle, sisters, partner_cheated]
   first_choice_for: [sisters]
   similar: [ostin-gordost-i-predubezhdenie, smit-ya-zakhvatyvayu-zamok, gaskell-sever-i-yug, olkott-malenkie-zhenshchiny, bronte-neznakomka-iz-uayldfell-kholla, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -730,8 +732,8 @@
   best_age: 16
   length: long
   main_themes: [first_love, comic_trouble]
-  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, balls_manors, romantic_comedy, girls_friendship, friends_to_lovers]
-  first_choice_for: [balls_manors]
+  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, balls_manors, romantic_comedy, girls_friendship, friends_to_lovers, hurtful_words]
+  first_choice_for: [balls_manors, hurtful_words]
   similar: [kheyer-velikolepnaya-sofi, ostin-gordost-i-predubezhdenie, gaskell-sever-i-yug, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, tekkerey-yarmarka-tshcheslaviya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -755,8 +757,8 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, ends_well, demanding, girl_lead, much_romance, teen_favourite, classic, note_none, enemies_to_lovers, balls_manors, rich_and_poor, romantic_comedy]
-  first_choice_for: [first_love, enemies_to_lovers, balls_manors]
+  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, ends_well, demanding, girl_lead, much_romance, teen_favourite, classic, note_none, enemies_to_lovers, balls_manors, rich_and_poor, romantic_comedy, foreign_classics, historical_romance, slow_burn]
+  first_choice_for: [first_love, enemies_to_lovers, balls_manors, foreign_classics, historical_romance, slow_burn]
   similar: [gaskell-sever-i-yug, bronte-dzheyn-eyr, kheyer-velikolepnaya-sofi, ostin-dovody-rassudka, montgomeri-goluboy-zamok, mitchell-unesennye-vetrom, olkott-malenkie-zhenshchiny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

@@ -8,8 +8,8 @@
   best_age: 12
   length: long
   main_themes: [bullying, appearance]
-  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, bullying_witness, sibling_illness, team_of_friends, home_schooling, friend_reconciliation]
-  first_choice_for: [bullying, new_kid, illness_disability, appearance, visible_difference]
+  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, bullying_witness, sibling_illness, team_of_friends, home_schooling, friend_reconciliation, befriending_outcast, friend_stayed_silent, rejected_by_class, healthy_sibling, boy_appearance, hurtful_words]
+  first_choice_for: [bullying, new_kid, illness_disability, appearance, visible_difference, befriending_outcast, friend_stayed_silent, bullying_witness, healthy_sibling, boy_appearance, sibling_illness]
   similar: [dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, korman-restart, buye-vsyo-iz-za-mistera-terrapta, bell-superuho, sashar-ya-ne-veryu-v-monstrov, sloun-ya-schitayu-po-7]
   confirmed_by: library-lists
   annotation: >-
@@ -27,6 +27,10 @@
       Даже хороший друг может струсить и сказать подлость, чтобы сойти за своего. Возвращать доверие ему придётся поступками, у всех на виду.
     siblings: >-
       Старшая сестра Августа любит его и всё же устаёт быть тем ребёнком, чьи беды всегда могут подождать.
+    betrayal: >-
+      Август случайно слышит, что говорит о нём лучший друг, и сам решает, когда будет готов его простить.
+    loved_one_ill: >-
+      Старшая сестра Августа привыкла ничего не просить. Можно очень любить брата и всё же хотеть, чтобы заметили и тебя.
 
 - id: panaeva-semeystvo-talnikovykh
   title: "Семейство Тальниковых"
@@ -38,7 +42,7 @@
   best_age: 16
   length: short
   main_themes: [unsafe_home]
-  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, parental_neglect, mother]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, parental_neglect, mother, abusive_mother]
   similar: [dostoevskiy-netochka-nezvanova, vodovozova-istoriya-odnogo-detstva, gorkiy-detstvo, khvoshchinskaya-pansionerka, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
@@ -139,7 +143,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship, family_secret]
-  tags: [adventurer, protector, family_home, animals_nature, real_world, set_today, warm, funny, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_death, mountains, village, father, music, elderly_friend, tomboy]
+  tags: [adventurer, protector, family_home, animals_nature, real_world, set_today, warm, funny, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_death, mountains, village, father, music, elderly_friend, tomboy, skiing]
   first_choice_for: [family_secret, elderly_friend, tomboy]
   similar: [parr-vafelnoe-serdtse, lindgren-roni, voltts-moya-udivitelnaya-nedelya-s-tess, abgaryan-manyunya, dikamillo-uinn-diksi, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -164,8 +168,8 @@
   best_age: 11
   length: medium
   main_themes: [friendship, comic_trouble]
-  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparent_loss, grandparents, village, sea, friends_drifting, boy_girl_friendship, tomboy]
-  first_choice_for: [friendship, grandparents, grandparent_loss, boy_girl_friendship, family_warmth, village]
+  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparent_loss, grandparents, village, sea, friends_drifting, boy_girl_friendship, tomboy, distant_friend, grandmother_loss, pranks]
+  first_choice_for: [friendship, grandparents, grandparent_loss, boy_girl_friendship, family_warmth, village, distant_friend, grandmother_loss]
   similar: [parr-tonya-glimmerdal, abgaryan-manyunya, arru-vino-omlet-s-sakharom, voltts-moya-udivitelnaya-nedelya-s-tess, stark-chudaki-i-zanudy, berdsell-penderviki, gosinni-malysh-nikolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -192,7 +196,7 @@
   best_age: 14
   length: medium
   main_themes: [art_music]
-  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, last_century, moving, ends_tragically, moderate, girl_lead, some_romance, dated, note_child_death, note_illness, unrequited_love, drawing, gifted, soviet_life, camp]
+  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, last_century, moving, ends_tragically, moderate, girl_lead, some_romance, dated, note_child_death, note_illness, unrequited_love, drawing, gifted, soviet_life, camp, art_career]
   similar: [myuray-miss-cheriti, dashevskaya-okolo-muzyki, kassil-velikoe-protivostoyanie, kiselev-devochka-i-ptitselet, shmidt-poka-normalno]
   confirmed_by: https://beta.livelib.ru/review/5303572-devochka-i-olen-eduard-pashnev
   annotation: >-
@@ -214,7 +218,7 @@
   length: long
   main_themes: [swashbuckling]
   tags: [protector, adventurer, past_era, journey, real_world, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_violence, note_abduction, norse_myths, treasure, knights, mountains, witches]
-  first_choice_for: [knights]
+  first_choice_for: [knights, norse_myths]
   similar: [satkliff-oryol-devyatogo-legiona, semyonova-valkiriya, skott-ayvengo, drakht-pismo-korolyu, aberkrombi-polkorolya, geyman-skandinavskie-bogi]
   confirmed_by: http://chitaem-vmeste.ru/reviews/zoloto-hravna
   annotation: >-
@@ -239,7 +243,8 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, dreamer, investigation, school_life, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_none, young_detectives, absurd, mother]
+  tags: [joker, dreamer, investigation, school_life, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_none, young_detectives, absurd, mother, illustrated_book, comic_mystery]
+  first_choice_for: [comic_mystery]
   similar: [kinni-dnevnik-slabaka, breler-poslednie-podrostki-na-zemle, krisp-tolko-ne-ayvi-poket, patterson-dom-robotov, uollyams-babulya-bandyuga, shtaynkhyofel-riko-oskar]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -258,8 +263,8 @@
   best_age: 12
   length: medium
   main_themes: [orphan_adoption]
-  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, absent_mother, mother, anger, birth_family_search]
-  first_choice_for: [orphan_adoption, mother, foster_family, anger, absent_mother]
+  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, absent_mother, mother, anger, birth_family_search, labelled_bad, anger_at_family, foster_adjustment, foster_sibling, removed_from_parents]
+  first_choice_for: [orphan_adoption, mother, foster_family, anger, foster_adjustment, removed_from_parents]
   similar: [uilson-treysi-biker, sabitova-tri-tvoikh-imeni, bredli-voyna-kotoraya-spasla, sloun-ya-schitayu-po-7, sashar-ya-ne-veryu-v-monstrov, paterson-most-v-terabitiyu, mikheeva-legkie-gory]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/1847-paterson-k-velikolepnaya-gilli-khopkins
   annotation: >-
@@ -278,8 +283,8 @@
   best_age: 14
   length: medium
   main_themes: [siblings]
-  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, in_shadow, twins, sea, faith, sisters]
-  first_choice_for: [siblings, twins, in_shadow, sisters, rivalry]
+  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, in_shadow, twins, sea, faith, sisters, religious_family, family_misfit, comparing_looks]
+  first_choice_for: [siblings, twins, in_shadow, sisters, rivalry, family_misfit]
   similar: [smit-derevo-rastyot-v-brukline, smit-ya-zakhvatyvayu-zamok, zarr-dzhem-i-diksi, uolk-volchya-loshchina, paterson-gilli-hopkins, fraerman-dikaya-sobaka-dingo]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
   annotation: >-
@@ -305,8 +310,8 @@
   best_age: 12
   length: short
   main_themes: [friendship, grief]
-  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, guilt_after_loss, drawing, village, first_friend, boy_girl_friendship]
-  first_choice_for: [grief, friend_loss, boy_girl_friendship]
+  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, guilt_after_loss, drawing, village, first_friend, boy_girl_friendship, sudden_loss, vivid_imagination, tearjerker]
+  first_choice_for: [grief, friend_loss, boy_girl_friendship, tearjerker]
   similar: [bendzhamin-doklad-o-meduzah, yumoto-druzya, almond-skellig, dikamillo-paryashchiy-tigr, krich-dve-luny, ness-golos-monstra]
   confirmed_by: https://papmambook.ru/articles/2066
   annotation: >-
@@ -332,8 +337,8 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [joker, school_life, family_home, future_science, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_illness, sibling_illness, inventions, mother]
-  first_choice_for: [inventions]
+  tags: [joker, school_life, family_home, future_science, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, note_illness, sibling_illness, inventions, mother, illustrated_book, robotics]
+  first_choice_for: [inventions, robotics]
   similar: [kinni-dnevnik-slabaka, veltistov-elektronik, braun-dikiy-robot, almond-novenkiy, pastis-dnevnik-epik-feyl, kottrell-boys-prosto-kosmos]
   confirmed_by: https://careerpress.ru/post/chtenie-na-leto-v-8-12-let-elektronik-naoborot/
   annotation: >-
@@ -402,8 +407,8 @@
   best_age: 15
   length: long
   main_themes: [quest, intrigue]
-  tags: [adventurer, joker, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, note_violence, note_death, note_frightening, note_alcohol, epic_fantasy, heist, fae, antihero, monsters]
-  first_choice_for: [quest, epic_fantasy, heist]
+  tags: [adventurer, joker, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, note_violence, note_death, note_frightening, note_alcohol, epic_fantasy, heist, fae, antihero, monsters, russian_fantasy]
+  first_choice_for: [quest, epic_fantasy, heist, russian_fantasy]
   similar: [pekhov-strazh, sanderson-pepel-i-stal, perumov-elfiyskiy-klinok, tolkin-bratstvo-koltsa, aberkrombi-polkorolya, gromyko-vernye-vragi, semyonova-volkodav]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -497,8 +502,8 @@
   best_age: 16
   length: short
   main_themes: [against_the_system, big_questions]
-  tags: [outsider, thinker, journey, magic_nearby, timeless, thoughtful, funny, twist, inspiring, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_death, satire, philosophy, absurd]
-  first_choice_for: [big_questions, philosophy]
+  tags: [outsider, thinker, journey, magic_nearby, timeless, thoughtful, funny, twist, inspiring, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_death, satire, philosophy, absurd, single_sitting, contemporary_russian_prose, spiritual_search]
+  first_choice_for: [big_questions, philosophy, single_sitting]
   similar: [bakh-chayka-dzhonatan-livingston, oruell-skotnyy-dvor, kafka-prevrashchenie, gesse-siddkhartkha, iskander-kroliki-i-udavy, lem-zvyozdnye-dnevniki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -519,8 +524,8 @@
   best_age: 11
   length: short
   main_themes: [animal_friend]
-  tags: [quiet_observer, dreamer, animals_nature, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_neglect, wild_animals, vets_zoos, global_south, ecology, wolves]
-  first_choice_for: [wild_animals, wolves]
+  tags: [quiet_observer, dreamer, animals_nature, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_neglect, wild_animals, vets_zoos, global_south, ecology, wolves, single_sitting]
+  first_choice_for: [wild_animals, wolves, single_sitting]
   similar: [epplgeyt-ayvan, pennipaker-paks, dikamillo-krolik-edvard, khvan-kurochka-kotoraya-mechtala-letat, sent-ekzyuperi-malenkiy-prints, braun-dikiy-robot]
   confirmed_by: http://bibliogid.ru/podrobno/1848-pennak-d-glaz-volka
   annotation: >-
@@ -593,8 +598,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, pet_loss, wild_animals, runaway, father, anger, foxes]
-  first_choice_for: [animal_friend, wild_animals, foxes]
+  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, wild_animals, runaway, father, anger, foxes, relative_at_war, pet_separation]
+  first_choice_for: [animal_friend, wild_animals, foxes, pet_separation]
   similar: [braun-dikiy-robot, morpurgo-boevoy-kon, epplgeyt-ayvan, neylor-shaylo, pennak-glaz-volka, kemeron-put-domoy, peyver-brat-moy-volk]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -618,8 +623,8 @@
   best_age: 13
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, classic, note_none, maths_physics, inventions]
-  first_choice_for: [maths_physics]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, classic, note_none, maths_physics, inventions, physics, curious_facts]
+  first_choice_for: [maths_physics, physics]
   similar: [manro-a-chto-esli, bronshteyn-solnechnoe-veshchestvo, ryazanskiy-mozhno-li-zabit-gvozd, orlin-matematika-s-duratskimi-risunkami, kin-ischezayushchaya-lozhka, khoking-kratkie-otvety]
   confirmed_by: https://ozonru.cn/product/zanimatelnaya-fizika-1-i-2-zanimatelnaya-mehanika-847509421/?from_sku=847509421&oos_search=false
   annotation: >-
@@ -639,17 +644,17 @@
   best_age: 15
   length: medium
   main_themes: [swashbuckling]
-  tags: [adventurer, protector, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_death, note_violence, note_alcohol, royal_court, antihero, assassins]
-  first_choice_for: [assassins, swashbuckling]
+  tags: [adventurer, protector, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_death, note_violence, note_alcohol, note_abduction, royal_court, antihero, assassins, fencing]
+  first_choice_for: [assassins, swashbuckling, fencing]
   similar: [dyuma-tri-mushketyora, sabatini-odisseya-kapitana-blada, rostan-sirano-de-berzherak, bouden-chyornyy-flag, obrayan-komandir-i-shturman, goldman-printsessa-nevesta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Мадрид, 1623 год. Отставной солдат Диего Алатристе зарабатывает шпагой и растит Иньиго, сына погибшего товарища. Люди в масках нанимают его припугнуть двух приезжих англичан, а инквизитор тут же поправляет заказ: убить. В тёмном переулке Алатристе в последний миг отводит клинок и наживает врагов, опаснее которых в Испании нет. Рассказывает об этом сам Иньиго, вспоминая таверны, театры и задиристого поэта Кеведо.
   hooks:
-    swashbuckling: >-
-      Раненый просит пощады для своего спутника, забыв о себе. Наёмнику такое слышать не доводилось, и он разворачивает шпагу против напарника.
     intrigue: >-
       Кто эти двое англичан с простыми фамилиями и почему из-за них не спят королевский секретарь и инквизиция?
+    swashbuckling: >-
+      Наёмнику заплатили за двоих, но раненый противник просит пощады для спутника, забыв о себе. И Алатристе разворачивает шпагу против напарника.
 
 - id: peretti-rasstoyanie-do-chereshni
   title: "Расстояние между мной и черешневым деревом"
@@ -661,8 +666,8 @@
   best_age: 11
   length: medium
   main_themes: [illness_disability]
-  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, note_illness, note_loved_one_death, blind_deaf, cats]
-  first_choice_for: [blind_deaf]
+  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, note_illness, note_loved_one_death, blind_deaf, cats, sight_loss, new_diagnosis]
+  first_choice_for: [blind_deaf, sight_loss]
   similar: [dreyper-privet-davay-pogovorim, ryuter-serdtse-na-brayle, palasio-chudo, bell-superuho, maknikoll-slovno-iskra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -683,8 +688,8 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film, leaving_school, language_barrier, friends_to_lovers, france]
-  first_choice_for: [new_kid, first_love, friends_to_lovers, france]
+  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film, leaving_school, language_barrier, friends_to_lovers, france, crush_on_boy, crush_already_taken, leaving_to_study, leaving_home, school_abroad, friends_left_behind, slow_burn]
+  first_choice_for: [new_kid, first_love, friends_to_lovers, france, crush_already_taken, leaving_to_study, school_abroad, friends_left_behind]
   similar: [uelch-lyubov-i-morozhenoe, han-vsem-parnyam, baksbaum-tri-pravdy-o-sebe, fitspatrik-moya-zhizn-po-sosedstvu, o-xoxo-tseluyu-obnimayu, uest-rasstoyanie-mezhdu-nami]
   confirmed_by: https://litres.uz/book/stefani-perkins/anna-i-francuzskiy-poceluy-68717184
   annotation: >-
@@ -710,8 +715,8 @@
   best_age: 17
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, set_today, last_century, gripping, twist, ends_well, moderate, woman_lead, girl_lead, some_romance, niche, note_death, note_child_death, note_drugs, note_alcohol, note_sexual_content, note_sexual_violence, small_town, closed_circle, balls_manors, girls_friendship, cold_case]
-  first_choice_for: [cold_case]
+  tags: [thinker, investigation, real_world, set_today, last_century, gripping, twist, ends_well, moderate, woman_lead, girl_lead, some_romance, niche, note_death, note_child_death, note_drugs, note_alcohol, note_sexual_content, note_sexual_violence, small_town, closed_circle, balls_manors, girls_friendship, cold_case, cozy_mystery]
+  first_choice_for: [cold_case, cozy_mystery]
   similar: [stivenson-kazhdyy-v-nashey-seme, dzhekson-horoshih-devochek-ne-ubivayut, kristi-ubiystvo-rodzhera-ekroyda, barns-igry-naslednikov, morton-dom-u-ozera, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -754,7 +759,7 @@
   best_age: 15
   length: medium
   main_themes: [survival]
-  tags: [outsider, animals_nature, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, woman_lead, no_romance, niche, true_story, note_loved_one_death, note_hunger, note_illness, note_animal_death, wilderness, faith, soviet_life, hermit]
+  tags: [outsider, animals_nature, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, woman_lead, no_romance, niche, true_story, note_loved_one_death, note_hunger, note_illness, note_animal_death, wilderness, faith, soviet_life, hermit, true_survival]
   first_choice_for: [wilderness, hermit]
   similar: [finkel-ya-em-tishinu-lozhkami, arsenev-dersu-uzala, fedoseev-zloy-dukh-yambuya, mouet-ne-krichi-volki, kurilov-odin-v-okeane]
   confirmed_by: https://beta.livelib.ru/review/3568546-taezhnyj-tupik-vasilij-peskov
@@ -777,8 +782,8 @@
   best_age: 16
   length: long
   main_themes: [growing_up, being_different]
-  tags: [outsider, dreamer, among_friends, school_life, magic_nearby, uncanny_world, timeless, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, note_child_death, note_death, note_violence, note_bullying, note_illness, note_mental_illness, note_alcohol, note_drugs, note_self_harm, note_suicide, note_neglect, note_sexual_content, note_frightening, note_domestic_abuse, mobility, blind_deaf, boarding_school, magical_realism, literary_puzzle, team_of_friends]
-  first_choice_for: [boarding_school, growing_up, magical_realism, literary_puzzle]
+  tags: [outsider, dreamer, among_friends, school_life, magic_nearby, uncanny_world, timeless, dark, thoughtful, gripping, ends_bittersweet, demanding, boy_lead, some_romance, teen_favourite, note_child_death, note_death, note_violence, note_bullying, note_illness, note_mental_illness, note_alcohol, note_drugs, note_self_harm, note_suicide, note_neglect, note_sexual_content, note_frightening, note_domestic_abuse, mobility, blind_deaf, boarding_school, magical_realism, literary_puzzle, team_of_friends, contemporary_russian_prose, experimental_form, long_novel]
+  first_choice_for: [boarding_school, growing_up, magical_realism, literary_puzzle, contemporary_russian_prose, experimental_form, long_novel]
   similar: [dyachenko-vita-nostra, klark-piranezi, geyman-okean-v-kontse-dorogi, isiguro-ne-otpuskay-menya, golding-povelitel-mukh, galego-beloe-na-chernom, riggz-dom-strannyh-detey, murashova-klass-korrektsii]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -825,8 +830,8 @@
   best_age: 12
   length: medium
   main_themes: [survival, animal_friend]
-  tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, parent_loss, wild_animals, wilderness, monsters, chosen_one, wolves]
-  first_choice_for: [wild_animals, wolves]
+  tags: [outsider, protector, animals_nature, journey, on_their_own, magic_nearby, long_ago, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_frightening, note_abduction, parent_loss, wild_animals, wilderness, monsters, chosen_one, wolves, prehistory, animal_communication]
+  first_choice_for: [wild_animals, wolves, prehistory, animal_communication]
   similar: [london-belyy-klyk, odell-ostrov-golubykh-delfinov, flanagan-ruiny-gorlana, dileyni-uchenik-vedmaka, laski-odinochka, pennipaker-paks, pulman-severnoe-siyanie]
   annotation: >-
     Голодный Торак собирался съесть найденного волчонка, но вдруг обнаружил, что понимает его речь. Оба только что осиротели, и дальше они идут вместе — через первобытный Лес, где огонь, еду и одежду надо добывать своими руками. Отец, смертельно раненный одержимым медведем, взял с сына клятву найти далёкую гору на севере. Зверь бродит рядом и набирает силу, а первое же встреченное племя берёт мальчика в плен. Часть пути мы видим глазами волчонка, для которого Торак — просто бесхвостый брат.
@@ -851,7 +856,8 @@
   best_age: 13
   length: medium
   main_themes: [war, vocation]
-  tags: [dreamer, adventurer, hard_times, big_passion, school_life, real_world, last_century, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_loved_one_death, note_death, note_hunger, note_alcohol, note_child_death, sea, second_world_war, soviet_life, wartime_childhood]
+  tags: [dreamer, adventurer, hard_times, big_passion, school_life, real_world, last_century, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_loved_one_death, note_death, note_hunger, note_alcohol, note_child_death, sea, second_world_war, soviet_life, wartime_childhood, navy, military_service]
+  first_choice_for: [navy, military_service]
   similar: [kaverin-dva-kapitana, kataev-syn-polka, polevoy-povest-o-nastoyashchem-cheloveke, belykh-respublika-shkid, matveev-zelenye-tsepochki, verkin-oblachnyy-polk]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -920,7 +926,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [rebel, journey, new_school_moving, magic_world, timeless, twist, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_war, note_alcohol, note_sexual_violence, love_triangle, royal_court, runaway, lies, undercover, assassins]
+  tags: [rebel, journey, new_school_moving, magic_world, timeless, twist, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_war, note_alcohol, note_sexual_violence, love_triangle, royal_court, runaway, lies, undercover, assassins, arranged_marriage]
   first_choice_for: [love_triangle]
   similar: [maas-steklyannyy-tron, aveyard-alaya-koroleva, noni-myatezhnaya-koroleva, kass-otbor, hanani-kolyuchka, ahdie-yarost-i-rassvet]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -940,8 +946,8 @@
   best_age: 14
   length: medium
   main_themes: [grief, prejudice]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, absent_mother, parental_neglect, ethnic_hostility, cats, mother]
-  first_choice_for: [prejudice, sibling_loss, drinking_parent, parental_neglect, ethnic_hostility]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, absent_mother, parental_neglect, ethnic_hostility, cats, mother, forbidden_friendship, sister_loss, family_silent_grief, cat_loss, drinking_father]
+  first_choice_for: [prejudice, sibling_loss, drinking_parent, parental_neglect, ethnic_hostility, forbidden_friendship, sister_loss, drinking_father]
   similar: [ness-golos-monstra, khanipaev-tipa-ya, shmidt-poka-normalno, heddon-ubiystvo-sobaki, sloun-ya-schitayu-po-7, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -971,7 +977,8 @@
   best_age: 12
   length: short
   main_themes: [animal_heroes]
-  tags: [protector, journey, animals_nature, magic_world, timeless, gripping, ends_well, easy, creature_lead, no_romance, niche, graphic_novel, note_animal_death, note_violence, note_abduction, note_death, knights, wild_animals, tiny_heroes]
+  tags: [protector, journey, animals_nature, magic_world, timeless, gripping, ends_well, easy, creature_lead, no_romance, niche, graphic_novel, note_animal_death, note_violence, note_abduction, note_death, knights, wild_animals, tiny_heroes, rabbits_rodents]
+  first_choice_for: [rabbits_rodents]
   similar: [larvud-legenda-o-podkine, hanter-stan-dikim, adams-obitateli-holmov, fombel-tobi-lolness, tolkin-khobbit, flanagan-ruiny-gorlana]
   confirmed_by: https://www.mirf.ru/comics/myshinaya-gvardiya-osen-1152/
   annotation: >-
@@ -990,8 +997,8 @@
   best_age: 11
   length: long
   main_themes: [teachers]
-  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing, unfair_teacher, italy, young_writer]
-  first_choice_for: [teachers, rich_and_poor, unfair_teacher]
+  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing, unfair_teacher, italy, young_writer, teacher_favouritism, school_protest]
+  first_choice_for: [teachers, rich_and_poor, unfair_teacher, teacher_favouritism]
   similar: [dal-matilda, brushteyn-doroga-ukhodit-v-dal, kestner-knopka-i-anton, abgaryan-manyunya, aromshtam-kogda-otdykhayut-angely, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1016,8 +1023,8 @@
   best_age: 11
   length: short
   main_themes: [exams]
-  tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, gifted, girls_friendship, soviet_life, lies]
-  first_choice_for: [exams, gifted]
+  tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, gifted, girls_friendship, soviet_life, lies, perfectionism]
+  first_choice_for: [exams, gifted, perfectionism]
   similar: [kryukova-potapov-k-doske, lederman-vsego-odinnadtsat, zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-moy-brat-igraet-na-klarnete, pittsorno-poslushay-moyo-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1040,7 +1047,7 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, ethnic_roots, languages]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, books_writing, ethnic_roots, languages, curious_facts]
   first_choice_for: [languages]
   similar: [piperski-konstruirovanie-yazykov, krongauz-russkiy-yazyk-na-grani, singkh-kniga-shifrov, gasparov-zanimatelnaya-gretsiya]
   confirmed_by: http://livelib.ru/award/89/event/1069
@@ -1061,8 +1068,8 @@
   best_age: 15
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_loved_one_death, note_illness, note_mental_illness, note_frightening, twins, balls_manors, haunted_house, campfire_tales, gothic]
-  first_choice_for: [haunted_house, gothic]
+  tags: [quiet_observer, family_home, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_loved_one_death, note_illness, note_mental_illness, note_frightening, twins, balls_manors, haunted_house, campfire_tales, gothic, classic_horror]
+  first_choice_for: [haunted_house, gothic, classic_horror]
   similar: [lavkraft-zov-ktulkhu, stivenson-dzhekil-i-khayd, tolstoy-ak-upyr, stoker-drakula, uayld-portret-doriana-greya, kreyg-dom-soli-i-pechali, dyumorye-rebekka, po-ubiystvo-na-ulitse-morg]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1166,8 +1173,8 @@
   best_age: 14
   length: long
   main_themes: [illness_disability, war]
-  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, mobility, hospital_stay, aviation, second_world_war, front_line]
-  first_choice_for: [aviation]
+  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, mobility, hospital_stay, aviation, second_world_war, front_line, limb_loss, refusing_pity, flight_emergency]
+  first_choice_for: [aviation, limb_loss]
   similar: [kaverin-dva-kapitana, vasilev-v-spiskakh-ne-znachilsya, marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, pikul-malchiki-s-bantikami, bogomolov-ivan]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1213,8 +1220,8 @@
   best_age: 15
   length: short
   main_themes: [teachers]
-  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, note_animal_death, unrequited_love, soviet_life, unfair_teacher]
-  first_choice_for: [teachers]
+  tags: [rebel, dreamer, school_life, real_world, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, boy_lead, some_romance, niche, note_alcohol, note_animal_death, unrequited_love, soviet_life, unfair_teacher, school_protest, teaching_career]
+  first_choice_for: [teachers, unfair_teacher]
   similar: [kaufman-vverkh-po-lestnitse, tendryakov-noch-posle-vypuska, aleksin-bezumnaya-evdokiya, shcherbakova-vam-i-ne-snilos, vasilev-zavtra-byla-voyna, vyazemskiy-shut]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1259,8 +1266,8 @@
   best_age: 14
   length: medium
   main_themes: [orphan_adoption, grief]
-  tags: [outsider, quiet_observer, new_school_moving, on_their_own, real_world, set_today, moving, dark, ends_well, moderate, boy_lead, man_lead, niche, note_loved_one_death, note_bullying, note_violence, note_mental_illness, note_illness, note_corporal_punishment, note_war, orphanage, parent_loss, foster_family, trauma_recovery]
-  first_choice_for: [orphan_adoption, orphanage, trauma_recovery]
+  tags: [outsider, quiet_observer, new_school_moving, on_their_own, real_world, set_today, moving, dark, ends_well, moderate, boy_lead, man_lead, niche, note_loved_one_death, note_bullying, note_violence, note_mental_illness, note_illness, note_corporal_punishment, note_war, orphanage, parent_loss, foster_family, trauma_recovery, both_parents_loss, sudden_loss]
+  first_choice_for: [orphan_adoption, orphanage, trauma_recovery, both_parents_loss]
   similar: [sabitova-gde-net-zimy, shmidt-obretaya-yupiter, murashova-klass-korrektsii, labuznova-bilet-do-luny, khanipaev-tipa-ya, hinton-izgoi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1282,7 +1289,8 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys, orphan_adoption]
-  tags: [dreamer, new_school_moving, family_home, real_world, long_ago, warm, moving, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_illness, foster_family, parent_loss, mobility]
+  tags: [dreamer, new_school_moving, family_home, real_world, long_ago, warm, moving, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_illness, foster_family, parent_loss, mobility, both_parents_loss, living_with_relatives]
+  first_choice_for: [living_with_relatives]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, bernett-tainstvennyy-sad, dikamillo-uinn-diksi, parr-tonya-glimmerdal, olkott-malenkie-zhenshchiny, berdsell-penderviki, uebster-dlinnonogiy-dyadyushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1308,8 +1316,8 @@
   best_age: 14
   length: long
   main_themes: [games, thriller]
-  tags: [school_life, investigation, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_violence, note_illness, note_suicide, note_loved_one_death, note_bullying, addiction, inside_game, hackers, young_detectives, psychological_thriller]
-  first_choice_for: [addiction, thriller, psychological_thriller, games]
+  tags: [school_life, investigation, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_violence, note_illness, note_suicide, note_loved_one_death, note_bullying, addiction, inside_game, hackers, young_detectives, psychological_thriller, online_deception, gaming_overuse]
+  first_choice_for: [thriller, psychological_thriller, games, online_deception, gaming_overuse]
   similar: [lyu-warcross, deshner-smertonosnaya-igra, klayn-pervomu-igroku-prigotovitsya, dzhekson-horoshih-devochek-ne-ubivayut, shtrasser-volna, kavahara-sword-art-online]
   annotation: >-
     По лондонской школе из рук в руки ходит диск, о котором нельзя говорить. Шестнадцатилетний Ник наконец получает свой и пропадает в игре «Эреб». Правила строгие: играть одному, молчать, второй попытки не будет. Игра отвечает на любые вопросы, знает его тайные желания и за новые уровни просит о мелких услугах в настоящем мире: перенести коробку, сфотографировать незнакомца. Ник не задумывается, во что складываются эти поручения, пока не получает по-настоящему страшное.
@@ -1380,8 +1388,8 @@
   best_age: 13
   length: medium
   main_themes: [animal_heroes, intrigue]
-  tags: [joker, thinker, animals_nature, investigation, magic_world, timeless, funny, gripping, thoughtful, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_frightening, note_hunger, cats, heist, retold_tale, satire, antihero, comic_fantasy]
-  first_choice_for: [intrigue, animal_heroes]
+  tags: [joker, thinker, animals_nature, investigation, magic_world, timeless, funny, gripping, thoughtful, ends_well, moderate, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, note_frightening, note_hunger, cats, heist, retold_tale, satire, antihero, comic_fantasy, rabbits_rodents]
+  first_choice_for: [intrigue, animal_heroes, rabbits_rodents]
   similar: [straud-amulet-samarkanda, geyman-istoriya-s-kladbishchem, dzhons-hodyachiy-zamok, adams-obitateli-holmov, fforde-poslednyaya-ohotnitsa-na-drakonov, lukyanenko-nedotyopa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1407,7 +1415,7 @@
   best_age: 12
   length: long
   main_themes: [great_evil]
-  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, grandparent_loss, witches, fae, warrior_girl, satire, comic_fantasy, dream_worlds]
+  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, grandparent_loss, witches, fae, warrior_girl, satire, comic_fantasy, dream_worlds, grandmother_loss]
   first_choice_for: [witches, fae]
   similar: [dzhons-hodyachiy-zamok, geyman-koralina, fforde-poslednyaya-ohotnitsa-na-drakonov, barnhill-devochka-kotoraya-pila-lunnyy-svet, taunsend-ispytaniya-morrigan-krou, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1439,8 +1447,8 @@
   best_age: 15
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, dreamer, big_passion, magic_world, timeless, funny, thoughtful, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, satire, absurd, afterlife, royal_court, comic_fantasy, death_character]
-  first_choice_for: [afterlife, comic_fantasy, death_character, comic_trouble]
+  tags: [joker, dreamer, big_passion, magic_world, timeless, funny, thoughtful, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_suicide, note_animal_death, satire, absurd, afterlife, royal_court, comic_fantasy, death_character, black_humour]
+  first_choice_for: [afterlife, comic_fantasy, death_character, comic_trouble, black_humour]
   similar: [adams-avtostopom-po-galaktike, pratchett-strazha-strazha, straud-amulet-samarkanda, strugatskie-ponedelnik, geyman-istoriya-s-kladbishchem, sanderson-lokon-s-izumrudnogo-morya, goldman-printsessa-nevesta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1464,7 +1472,7 @@
   best_age: 14
   length: long
   main_themes: [survival, grief]
-  tags: [protector, thinker, on_their_own, hard_times, magic_nearby, long_ago, thoughtful, moving, funny, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_discrimination, note_alcohol, note_animal_death, parent_loss, desert_island, disaster, sea, faith, ethnic_roots, refugees, philosophy, language_barrier, boy_girl_friendship, alternate_history, shipwreck]
+  tags: [protector, thinker, on_their_own, hard_times, magic_nearby, long_ago, thoughtful, moving, funny, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_discrimination, note_alcohol, note_animal_death, parent_loss, desert_island, disaster, sea, faith, ethnic_roots, refugees, philosophy, language_barrier, boy_girl_friendship, alternate_history, shipwreck, both_parents_loss]
   first_choice_for: [faith, desert_island, disaster]
   similar: [martel-zhizn-pi, pratchett-izumitelnyy-moris, makkorin-gde-konchaetsya-mir, harding-svet-v-glubine, vesterfeld-leviafan, sanderson-lokon-s-izumrudnogo-morya, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1490,8 +1498,8 @@
   best_age: 16
   length: long
   main_themes: [comic_trouble, magic_creatures]
-  tags: [joker, investigation, magic_world, timeless, funny, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, dragons, satire, absurd, ordinary_hero, comic_fantasy, parody]
-  first_choice_for: [comic_fantasy, satire]
+  tags: [joker, investigation, magic_world, timeless, funny, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, dragons, satire, absurd, ordinary_hero, comic_fantasy, parody, british_humour]
+  first_choice_for: [comic_fantasy, satire, british_humour]
   similar: [adams-avtostopom-po-galaktike, pratchett-derzhi-marku, goldman-printsessa-nevesta, strugatskie-ponedelnik, gromyko-professiya-vedma, belyanin-taynyy-sysk-tsarya-gorokha, uspenskiy-tam-gde-nas-net]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1537,8 +1545,8 @@
   best_age: 17
   length: medium
   main_themes: [self_acceptance]
-  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, exhaustion, mind, people_pleasing]
-  first_choice_for: [exhaustion, people_pleasing]
+  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, exhaustion, mind, people_pleasing, perfectionism, study_burnout, coping_with_feelings, self_dislike]
+  first_choice_for: [exhaustion, people_pleasing, study_burnout, coping_with_feelings, self_dislike]
   similar: [hansen-pochemu-mne-ploho, chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, keyn-introverty, hvan-knizhnyy-v-hyunamdone, duek-gibkoe-soznanie]
   confirmed_by: https://stroki.mts.ru/articles/na-puti-k-sebe-tselitelnaya-trilogiya-olgi-primachenko-1318
   annotation: >-
@@ -1588,8 +1596,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, uncanny_world, long_ago, scary, dark, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, short_stories, note_child_death, note_death, note_frightening, note_suicide, note_animal_death, note_mental_illness, ghosts, balls_manors, haunted_house, campfire_tales, gothic]
-  first_choice_for: [real_scare, ghosts, campfire_tales, short_stories]
+  tags: [quiet_observer, family_home, uncanny_world, long_ago, scary, dark, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, short_stories, note_child_death, note_death, note_frightening, note_suicide, note_animal_death, note_mental_illness, ghosts, balls_manors, haunted_house, campfire_tales, gothic, intense_horror]
+  first_choice_for: [real_scare, ghosts, campfire_tales, short_stories, intense_horror]
   similar: [uayt-nochnye-tetradi, okse-nochnoy-sadovnik, geyman-koralina, safon-vladyka-tumana, uspenskiy-krasnaya-ruka, straud-krichashchaya-lestnitsa, gogol-viy]
   confirmed_by: https://odbvrn.ru/chitatelyam/chto-pochitat/ot-dvenadcati-let/strashnye-skazki-dyadyushki-montegyu/
   annotation: >-
@@ -1636,8 +1644,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [rebel, past_era, real_world, long_ago, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_alcohol, note_discrimination, note_persecution, egypt, royal_court, faith, rich_and_poor, doubles]
-  first_choice_for: [egypt, royal_court]
+  tags: [rebel, past_era, real_world, long_ago, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_war, note_alcohol, note_discrimination, note_persecution, egypt, royal_court, faith, rich_and_poor, doubles, politics]
+  first_choice_for: [egypt, royal_court, politics]
   similar: [kristi-smert-prikhodit-v-kontse, efremov-na-krayu-oykumeny, gerbert-dyuna, tolstoy-ak-knyaz-serebryanyy, strugatskie-trudno-byt-bogom, lyuis-poka-my-lits-ne-obreli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1788,8 +1796,8 @@
   best_age: 14
   length: short
   main_themes: [swashbuckling, first_love]
-  tags: [protector, adventurer, hard_times, past_era, real_world, long_ago, gripping, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_abduction, note_alcohol, note_sexual_violence, russian_history]
-  first_choice_for: [russian_history]
+  tags: [protector, adventurer, hard_times, past_era, real_world, long_ago, gripping, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_abduction, note_alcohol, note_sexual_violence, russian_history, russian_classics, russian_tsars]
+  first_choice_for: [russian_history, russian_classics, russian_tsars]
   similar: [pushkin-dubrovskiy, tolstoy-ak-knyaz-serebryanyy, kaverin-dva-kapitana, skott-ayvengo, gogol-taras-bulba, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1816,7 +1824,7 @@
   best_age: 15
   length: short
   main_themes: [rivalry]
-  tags: [thinker, dreamer, big_passion, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, play, verse, note_death, note_suicide_mention, music, gifted, classical_music]
+  tags: [thinker, dreamer, big_passion, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, play, verse, note_death, note_suicide_mention, music, gifted, classical_music, friend_envy]
   similar: [pushkin-pikovaya-dama, gogol-portret, vayner-vizit-k-minotavru, uayld-portret-doriana-greya, dashevskaya-den-chisla-pi, rostan-sirano-de-berzherak]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -1840,7 +1848,7 @@
   best_age: 15
   length: short
   main_themes: [temptation]
-  tags: [thinker, past_era, uncanny_world, long_ago, dark, twist, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_mental_illness, note_suicide_mention, note_frightening, addiction, ghosts, balls_manors, antihero]
+  tags: [thinker, past_era, uncanny_world, long_ago, dark, twist, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_mental_illness, note_suicide_mention, note_frightening, addiction, ghosts, balls_manors, antihero, russian_classics]
   similar: [gogol-portret, tolstoy-ak-upyr, pushkin-motsart-i-saleri, uayld-portret-doriana-greya, stivenson-dzhekil-i-khayd, dostoevskiy-prestuplenie-i-nakazanie]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1862,7 +1870,8 @@
   best_age: 13
   length: short
   main_themes: [first_love]
-  tags: [dreamer, joker, past_era, real_world, long_ago, twist, warm, ends_well, moderate, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, short_stories, note_death, note_loved_one_death, note_alcohol, balls_manors, romantic_comedy]
+  tags: [dreamer, joker, past_era, real_world, long_ago, twist, warm, ends_well, moderate, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, short_stories, note_death, note_loved_one_death, note_alcohol, balls_manors, romantic_comedy, russian_classics]
+  first_choice_for: [russian_classics]
   similar: [pushkin-dubrovskiy, gogol-vechera-na-khutore-bliz-dikanki, turgenev-asya, grin-alye-parusa, ostin-nortengerskoe-abbatstvo, genri-vozhd-krasnokozhikh]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit

@@ -52,8 +52,8 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures, quest]
-  tags: [protector, adventurer, journey, magic_world, set_today, gripping, moving, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_alcohol, friend_loss, dragons, sea, ecology, unicorns]
-  first_choice_for: [quest, magic_creatures, unicorns]
+  tags: [protector, adventurer, journey, magic_world, set_today, gripping, moving, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_animal_death, note_alcohol, friend_loss, dragons, sea, ecology, unicorns, human_flight]
+  first_choice_for: [quest, magic_creatures, unicorns, human_flight]
   similar: [stedman-skandar, sazerlend-zverinets, lyuis-lev-koldunya-i-platyanoy-shkaf, taunsend-ispytaniya-morrigan-krou, pulman-severnoe-siyanie, epplgeyt-poslednyaya-iz-roda]
   confirmed_by: https://beta.livelib.ru/review/5225689-neveroyatnye-sozdaniya-ketrin-randell
   annotation: >-
@@ -104,7 +104,7 @@
   best_age: 12
   length: short
   main_themes: [teachers, poverty]
-  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life, supportive_adult, homesickness]
+  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life, supportive_adult, homesickness, leaving_to_study, leaving_home]
   first_choice_for: [teachers, supportive_adult, homesickness]
   similar: [likhanov-poslednie-kholoda, aytmatov-pervyy-uchitel, korolenko-v-durnom-obshchestve, zheleznikov-chuchelo, astafev-vasyutkino-ozero, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -130,8 +130,8 @@
   best_age: 11
   length: medium
   main_themes: [new_kid, comic_trouble]
-  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, drawing, girls_friendship, rich_and_poor, school_popularity, elite_school, school_comedy]
-  first_choice_for: [new_kid, school_popularity, elite_school, comic_trouble, diary_form, school_comedy]
+  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, drawing, girls_friendship, rich_and_poor, school_popularity, elite_school, school_comedy, mocked_for_clothes, crush_on_boy, rejected_by_class, illustrated_book]
+  first_choice_for: [new_kid, school_popularity, elite_school, comic_trouble, diary_form, school_comedy, rejected_by_class, illustrated_book]
   similar: [kinni-dnevnik-slabaka, gryontvedt-privet-eto-ya, moss-lyusilyuks-setevaya-katastrofa, kazenov-syostry, smeyl-devushka-gik, kebot-dnevniki-printsessy, lederman-vsego-odinnadtsat]
   confirmed_by: https://eksmo.ru/news/dnevnik-nikki-luzery-nachinayut-i-vyigryvayut-ID1969552/
   annotation: >-
@@ -207,8 +207,8 @@
   best_age: 16
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times, among_friends, past_era, real_world, last_century, dark, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_animal_death, note_suicide, note_sexual_content, note_illness, note_hunger, note_mental_illness, note_alcohol, note_frightening, friend_loss, team_of_friends, first_world_war, front_line]
-  first_choice_for: [war, first_world_war, front_line]
+  tags: [quiet_observer, hard_times, among_friends, past_era, real_world, last_century, dark, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_animal_death, note_suicide, note_sexual_content, note_illness, note_hunger, note_mental_illness, note_alcohol, note_frightening, friend_loss, team_of_friends, first_world_war, front_line, adult_literature]
+  first_choice_for: [war, first_world_war, front_line, adult_literature]
   similar: [remark-tri-tovarishcha, okudzhava-bud-zdorov-shkolyar, kondratev-sashka, vasilev-v-spiskakh-ne-znachilsya, dorr-ves-nevidimyy-nam-svet, verkin-oblachnyy-polk, gashek-pokhozhdeniya-shveyka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -229,8 +229,8 @@
   best_age: 17
   length: long
   main_themes: [first_love, friendship]
-  tags: [protector, among_friends, past_era, hard_times, real_world, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_loved_one_death, note_death, note_illness, note_alcohol, note_suicide, note_sexual_content, note_war, note_violence, friend_loss, team_of_friends, love_and_illness]
-  first_choice_for: [team_of_friends, love_and_illness]
+  tags: [protector, among_friends, past_era, hard_times, real_world, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_loved_one_death, note_death, note_illness, note_alcohol, note_suicide, note_sexual_content, note_war, note_violence, friend_loss, team_of_friends, love_and_illness, male_friendship, adult_literature, foreign_classics, motor_racing]
+  first_choice_for: [team_of_friends, love_and_illness, male_friendship, adult_literature, foreign_classics]
   similar: [fitsdzherald-velikiy-getsbi, remark-na-zapadnom-fronte-bez-peremen, shefner-sestra-pechali, dorr-ves-nevidimyy-nam-svet, steynbek-o-myshakh-i-lyudyakh, makkalou-poyushchie-v-ternovnike]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -279,8 +279,8 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, guilt_conscience]
-  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, addiction, lies, father, boy_in_love]
-  first_choice_for: [guilt_conscience, addiction, lies, heartbreak, breakup]
+  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, addiction, lies, father, boy_in_love, left_by_girlfriend, making_amends]
+  first_choice_for: [guilt_conscience, lies, heartbreak, breakup, left_by_girlfriend, making_amends]
   similar: [stoun-esli-by-my-znali, zarr-dzhem-i-diksi, lokhart-vinovata-lozh, grin-mnogochislennye-kateriny, viven-poslednie-paren-i-devushka-na-zemle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -301,7 +301,8 @@
   best_age: 13
   length: long
   main_themes: [unsolved_mystery, whodunit]
-  tags: [adventurer, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide, note_discrimination, note_animal_death, note_alcohol, note_frightening, horses]
+  tags: [adventurer, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide, note_discrimination, note_animal_death, note_alcohol, note_frightening, horses, wild_west]
+  first_choice_for: [wild_west]
   similar: [vern-deti-kapitana-granta, sabatini-odisseya-kapitana-blada, doyl-sobaka-baskerviley, skott-ayvengo, shtilmark-naslednik-iz-kalkutty, stivenson-ostrov-sokrovishch]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -325,7 +326,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, parental_neglect, ghosts, balls_manors, father, absurd, young_detectives, gothic]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, parental_neglect, ghosts, balls_manors, father, absurd, young_detectives, gothic, distant_father, illustrated_book, mild_horror]
   similar: [krisp-tolko-ne-ayvi-poket, uayld-kentervilskoe-prividenie, fisher-zavodnaya-vorona, sniket-skvernoe-nachalo, teylor-zlomandr, lafever-teodosiya-i-serdtse-egipta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -352,7 +353,7 @@
   best_age: 14
   length: long
   main_themes: [special_gift, family_secret]
-  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, grandparent_loss, orphanage, time_loop, monsters, second_world_war, grandparents, superheroes, into_the_past, photography]
+  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, grandparent_loss, orphanage, time_loop, monsters, second_world_war, grandparents, superheroes, into_the_past, photography, grandfather_loss]
   first_choice_for: [special_gift, time_loop]
   similar: [straud-krichashchaya-lestnitsa, geyman-istoriya-s-kladbishchem, safon-marina, harding-pesnya-kukushki, shvab-arhiv, braken-tyomnye-otrazheniya, dabo-obruchyonnye-kholodom, petrosyan-dom-v-kotorom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -383,7 +384,8 @@
   best_age: 12
   length: long
   main_themes: [thriller]
-  tags: [protector, thinker, journey, among_friends, future_science, set_today, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_illness, note_abduction, sea, inventions, team_of_friends, warrior_girl]
+  tags: [protector, thinker, journey, among_friends, future_science, set_today, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_illness, note_abduction, sea, inventions, team_of_friends, warrior_girl, submarines]
+  first_choice_for: [submarines]
   similar: [truet-tayna-nebyuly, riordan-pohititel-molniy, vern-tainstvennyy-ostrov, kolfer-artemis-faul, vesterfeld-leviafan, sanderson-ustremlyonnaya-v-nebo]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -431,7 +433,7 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [rebel, thinker, journey, magic_nearby, set_today, gripping, funny, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_abduction, egypt, cats, father]
+  tags: [rebel, thinker, journey, magic_nearby, set_today, gripping, funny, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_loved_one_death, note_death, note_abduction, egypt, cats, father, archaeology]
   first_choice_for: [myths, egypt]
   similar: [riordan-pohititel-molniy, chokshi-aru-sha, servantes-poslannik-buri, lafever-teodosiya-i-serdtse-egipta, straud-amulet-samarkanda, stivens-izumrudnyy-atlas, lendi-syshchik-skelet]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -486,8 +488,8 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, learning_difficulty, greek_myths, camp, team_of_friends, road_trip, monsters, afterlife, chosen_one, demigods, urban_fantasy]
-  first_choice_for: [myths, greek_myths, chosen_one, demigods]
+  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, learning_difficulty, greek_myths, camp, team_of_friends, road_trip, monsters, afterlife, chosen_one, demigods, urban_fantasy, school_expulsion, reluctant_reader]
+  first_choice_for: [myths, greek_myths, chosen_one, demigods, reluctant_reader]
   similar: [riordan-propavshiy-geroy, rouling-filosofskiy-kamen, servantes-poslannik-buri, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, kolfer-artemis-faul, lendi-syshchik-skelet, emets-mefodiy-buslaev-mag-polunochi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -597,8 +599,8 @@
   best_age: 12
   length: medium
   main_themes: [loneliness, orphan_adoption]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, foster_family, suppressed_feelings, girls_friendship, sea, shyness, first_friend]
-  first_choice_for: [loneliness, first_friend, suppressed_feelings]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, foster_family, suppressed_feelings, girls_friendship, sea, shyness, first_friend, self_dislike, emotional_numbness, foster_adjustment]
+  first_choice_for: [loneliness, first_friend, suppressed_feelings, emotional_numbness, low_mood]
   similar: [pirs-tom-i-polnochnyy-sad, bernett-tainstvennyy-sad, tsudzimura-odinokiy-zamok, almond-skellig, hargreyv-dzhuliya-i-akula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -612,6 +614,8 @@
       У Анны, которая ни с кем не сходится, появляется тайная подруга из старого дома у залива.
     low_mood: >-
       Анна целыми днями ни о чём не думает и носит равнодушное лицо. У моря оно понемногу оттаивает.
+    self_acceptance: >-
+      Анна уверена, что с ней что-то не так, и очень медленно начинает верить, что её любят.
   hooks:
     unsolved_mystery: >-
       Вечером в доме у болот горят окна и играет музыка, а днём он стоит пустой. Так кто же такая Марни?
@@ -627,14 +631,16 @@
   best_age: 16
   length: medium
   main_themes: [vocation]
-  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, parent_expectations, learning_difficulty, mind]
-  first_choice_for: [vocation]
+  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, parent_expectations, learning_difficulty, mind, boring_lessons, doubting_talent, undecided_future, imposed_career, manual_trade]
+  first_choice_for: [vocation, undecided_future]
   similar: [duek-gibkoe-soznanie, kleon-kradi-kak-khudozhnik, kovi-7-navykov-tineydzherov, nayt-prodavets-obuvi, keyn-introverty, aoyama-vy-naydyote-eto-v-biblioteke]
   annotation: >-
     Педагог Кен Робинсон собрал истории людей, в которых школа ничего не разглядела. Непоседу, мешавшую всему классу, отвели в школу танцев, и она стала хореографом «Кошек»; будущий автор «Симпсонов» изрисовывал тетради; Пола Маккартни не взяли в хор. Робинсон ищет общее в этих судьбах: как совпадают способность и страсть, зачем нужны единомышленники и наставник, что делать с чужим неодобрением. Готового теста на профессию здесь нет.
   retellings:
     vocation: >-
       Робинсон предлагает выяснять, в чём именно твой ум, раз уж школа измеряет только один его вид. Примета своего дела простая: за ним пропадает время.
+    exams: >-
+      Школьные тесты измеряют малую часть способностей: многие герои этой книги учились неважно.
 
 - id: rodzherson-magiya-shipov
   title: "Магия шипов"
@@ -646,8 +652,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love, great_evil]
-  tags: [protector, investigation, magic_world, timeless, gripping, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_sexual_violence, books_writing, monsters, warrior_girl, dark_bargain, angels_demons, inside_book, bookshop]
-  first_choice_for: [great_evil, angels_demons]
+  tags: [protector, investigation, magic_world, timeless, gripping, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_sexual_violence, books_writing, monsters, warrior_girl, dark_bargain, angels_demons, inside_book, bookshop, slow_burn]
+  first_choice_for: [great_evil, angels_demons, slow_burn]
   similar: [dzhons-hodyachiy-zamok, dabo-obruchyonnye-kholodom, bardugo-ten-i-kost, garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-vorona, holmberg-hranitel-ocharovannyh-komnat]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -719,7 +725,7 @@
   best_age: 14
   length: medium
   main_themes: [growing_up, self_acceptance]
-  tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, niche, diary_form, girls_friendship]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, niche, diary_form, girls_friendship, exam_fear, own_blog]
   first_choice_for: [exams, growing_up, diary_form]
   similar: [kostevich-mne-14-uzhe-dva-goda, nikolskaya-ya-uedu-zhit-v-sviter, zaytseva-devochke-v-share, krasilshchik-tri-chetverti, dotsuk-golos, kuznetsova-pervaya-rabota]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -743,7 +749,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, appearance]
-  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, visible_difference, love_triangle, pen_pal_romance, love_confession]
+  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, visible_difference, love_triangle, pen_pal_romance, love_confession, crush_already_taken, boy_appearance, fencing]
   first_choice_for: [visible_difference, unrequited_love, love_confession]
   similar: [gorin-tot-samyy-myunkhgauzen, shvarts-obyknovennoe-chudo, dyuma-tri-mushketyora, dostoevskiy-belye-nochi, leru-prizrak-opery, peres-reverte-kapitan-alatriste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -773,8 +779,8 @@
   best_age: 15
   length: long
   main_themes: [against_the_system, fear_courage]
-  tags: [rebel, adventurer, new_school_moving, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_sexual_violence, note_domestic_abuse, note_bullying, note_alcohol, warrior_girl, trials_tournament, castes, combat_academy]
-  first_choice_for: [fear_courage, against_the_system, warrior_girl, castes]
+  tags: [rebel, adventurer, new_school_moving, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_sexual_violence, note_domestic_abuse, note_bullying, note_alcohol, warrior_girl, trials_tournament, castes, combat_academy, romantic_dystopia]
+  first_choice_for: [fear_courage, against_the_system, warrior_girl, castes, romantic_dystopia]
   similar: [kollinz-golodnye-igry, lyu-legenda, deshner-begushchiy-v-labirinte, oliver-delirium, braken-tyomnye-otrazheniya, aveyard-alaya-koroleva, mafi-razrush-menya, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -802,7 +808,7 @@
   best_age: 15
   length: medium
   main_themes: [robots]
-  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights, androids]
+  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights, androids, science_fiction_mystery]
   first_choice_for: [androids]
   similar: [meyer-zolushka, terri-styortaya, oliver-delirium, tintera-perezagruzka, mayer-gostya, isiguro-klara-i-solntse]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -876,7 +882,7 @@
   best_age: 16
   length: short
   main_themes: [family_secret]
-  tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, between_parents, parent_affair, father, mother, lies]
+  tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, between_parents, parent_affair, father, mother, lies, moving_after_divorce, parents_past]
   first_choice_for: [family_secret, father]
   similar: [vampilov-starshiy-syn, sanaev-pokhoronite-menya-za-plintusom, rubina-kogda-zhe-poydet-sneg, frolov-chto-k-chemu, aleksin-razdel-imushchestva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -897,7 +903,8 @@
   best_age: 15
   length: short
   main_themes: [first_love, illness_disability]
-  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, step_parent, father, soviet_life, love_and_illness]
+  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, step_parent, father, soviet_life, love_and_illness, stepmother, new_diagnosis]
+  first_choice_for: [stepmother]
   similar: [shcherbakova-vam-i-ne-snilos, grin-vinovaty-zvezdy, gorder-apelsinovaya-devushka, dostoevskiy-belye-nochi, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -922,7 +929,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, adventurer, animals_nature, family_home, among_friends, real_world, set_today, thoughtful, moderate, boy_lead, niche, note_animal_cruelty, wild_animals, ecology, grandparents, ethnic_roots, sea_animals]
+  tags: [protector, adventurer, animals_nature, family_home, among_friends, real_world, set_today, thoughtful, moderate, boy_lead, niche, note_animal_cruelty, wild_animals, ecology, grandparents, ethnic_roots, sea_animals, regional_myths]
   first_choice_for: [ecology]
   similar: [mikheeva-deti-delfinov, pennipaker-paks, hargreyv-dzhuliya-i-akula, lavrova-kuda-skachet-petushinaya-loshad, degtyareva-stepnoy-veter]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -944,7 +951,7 @@
   best_age: 14
   length: long
   main_themes: [unsolved_mystery, voyage]
-  tags: [adventurer, dreamer, journey, investigation, animals_nature, real_world, set_today, gripping, moderate, boy_lead, niche, note_violence, note_death, mountains, wilderness, treasure, grandparents, missing_person, expedition]
+  tags: [adventurer, dreamer, journey, investigation, animals_nature, real_world, set_today, gripping, moderate, boy_lead, niche, note_violence, note_death, mountains, wilderness, treasure, grandparents, missing_person, expedition, gold_rush]
   first_choice_for: [voyage, wilderness, mountains, expedition]
   similar: [doyl-zateryannyy-mir, fedoseev-zloy-dukh-yambuya, kaverin-dva-kapitana, rudashevskiy-voron, vern-tainstvennyy-ostrov, fombel-vango]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -971,8 +978,8 @@
   best_age: 14
   length: medium
   main_themes: [growing_up]
-  tags: [quiet_observer, rebel, animals_nature, real_world, set_today, thoughtful, moderate, boy_lead, no_romance, niche, note_animal_death, note_animal_cruelty, wilderness, wild_animals, ecology, birds]
-  first_choice_for: [growing_up, wilderness, birds]
+  tags: [quiet_observer, rebel, animals_nature, real_world, set_today, thoughtful, moderate, boy_lead, no_romance, niche, note_animal_death, note_animal_cruelty, wilderness, wild_animals, ecology, birds, hunting_fishing]
+  first_choice_for: [growing_up, wilderness, birds, hunting_fishing]
   similar: [rudashevskiy-zdravstvuy-brat-moy-bzou, fedoseev-zloy-dukh-yambuya, arsenev-dersu-uzala, mouet-ne-krichi-volki, kazakov-arktur-gonchiy-pes]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1020,8 +1027,8 @@
   best_age: 12
   length: medium
   main_themes: [space, real_work]
-  tags: [thinker, big_passion, real_world, set_today, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, popular_science, true_story, aviation, inventions, astronauts]
-  first_choice_for: [real_work, astronauts]
+  tags: [thinker, big_passion, real_world, set_today, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, popular_science, true_story, aviation, inventions, astronauts, curious_facts]
+  first_choice_for: [real_work, astronauts, curious_facts]
   similar: [khedfild-rukovodstvo-astronavta, hoking-dzhordzh-i-tayny-vselennoy, manro-a-chto-esli, massimino-astronavt, kottrell-boys-prosto-kosmos, perelman-zanimatelnaya-fizika]
   confirmed_by: http://spbvedomosti.ru/news/gorod/kosmonavt_sergey_ryazanskiy_prezentoval_svoyu_knigu_v_peterburge_/
   annotation: >-
@@ -1090,7 +1097,7 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [adventurer, thinker, investigation, past_era, among_friends, real_world, last_century, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, note_death, note_war, note_hunger, young_detectives, ciphers, soviet_life, team_of_friends]
+  tags: [adventurer, thinker, investigation, past_era, among_friends, real_world, last_century, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, note_death, note_war, note_hunger, young_detectives, ciphers, soviet_life, team_of_friends, russian_mystery]
   similar: [kaverin-dva-kapitana, matveev-zelenye-tsepochki, rybakov-kanikuly-krosha, belykh-respublika-shkid, lindgren-kalle-blumkvist, ivanov-ustinova-tayna-knyazheskoy-usadby]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1109,8 +1116,8 @@
   best_age: 13
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, learning_difficulty, friend_illness, feeling_stupid, music, father, love_and_illness, school_romance, boy_in_love, classical_music]
-  first_choice_for: [loved_one_ill, learning_difficulty, blind_deaf, friend_illness, first_love, love_and_illness, school_romance, boy_in_love, classical_music]
+  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, learning_difficulty, friend_illness, feeling_stupid, music, father, love_and_illness, school_romance, boy_in_love, classical_music, bad_grades, maths_struggle, crush_on_girl, single_father, sight_loss]
+  first_choice_for: [loved_one_ill, learning_difficulty, blind_deaf, friend_illness, first_love, love_and_illness, school_romance, boy_in_love, classical_music, bad_grades, crush_on_girl, sight_loss]
   similar: [draanen-privet-dzhuli, dashevskaya-den-chisla-pi, kryukova-kostya-nika, voltts-alyaska, svingen-ballada-o-slomannom-nose, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://www.papmambook.ru/articles/4648/
   annotation: >-
@@ -1126,3 +1133,5 @@
       Виктор давно записан в двоечники, пока у него не появляется серьёзная причина учиться.
     friendship: >-
       Мари подтягивает Виктора в учёбе, а он становится её глазами в школьных коридорах.
+    illness_disability: >-
+      Мари теряет зрение, но от виолончели и своих планов отказываться не собирается.

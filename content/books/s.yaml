@@ -31,8 +31,8 @@
   best_age: 13
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, thinker, past_era, journey, real_world, long_ago, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_persecution, note_violence, note_death, note_war, note_abduction, note_alcohol, note_sexual_violence, pirates, sea, prison_escape, slavery]
-  first_choice_for: [swashbuckling, pirates]
+  tags: [adventurer, thinker, past_era, journey, real_world, long_ago, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_persecution, note_violence, note_death, note_war, note_abduction, note_alcohol, note_sexual_violence, pirates, sea, prison_escape, slavery, navy]
+  first_choice_for: [swashbuckling, pirates, navy]
   similar: [sabatini-morskoy-yastreb, stivenson-ostrov-sokrovishch, dyuma-tri-mushketyora, shtilmark-naslednik-iz-kalkutty, peres-reverte-kapitan-alatriste, bouden-chyornyy-flag]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -56,8 +56,8 @@
   best_age: 13
   length: medium
   main_themes: [orphan_adoption, grief]
-  tags: [protector, on_their_own, family_home, real_world, magic_nearby, set_today, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_mental_illness, parent_loss, grandparent_loss, foster_family, orphanage]
-  first_choice_for: [grief, early_responsibility, orphan_adoption, parent_loss, foster_family]
+  tags: [protector, on_their_own, family_home, real_world, magic_nearby, set_today, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_mental_illness, parent_loss, grandparent_loss, foster_family, orphanage, mother_loss, hiding_home_trouble, caring_for_siblings]
+  first_choice_for: [grief, early_responsibility, orphan_adoption, parent_loss, foster_family, mother_loss, caring_for_siblings]
   similar: [sabitova-tri-tvoikh-imeni, sloun-ya-schitayu-po-7, kuznetsova-gde-papa, murashova-obratno-on-ne-pridyot, khanipaev-tipa-ya, uilson-razrisovannaya-mama, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -82,8 +82,8 @@
   best_age: 13
   length: medium
   main_themes: [orphan_adoption, unsafe_home]
-  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, note_child_death, orphanage, foster_family, drinking_parent, village]
-  first_choice_for: [unsafe_home, orphan_adoption, drinking_parent, foster_family, orphanage]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, note_child_death, orphanage, foster_family, drinking_parent, village, drinking_mother, foster_adjustment, removed_from_parents]
+  first_choice_for: [unsafe_home, orphan_adoption, drinking_parent, foster_family, orphanage, foster_adjustment, removed_from_parents]
   similar: [sabitova-gde-net-zimy, uilson-devochka-nahodka, paterson-gilli-hopkins, labuznova-bilet-do-luny, ponomareva-boishsya-li-ty-temnoty, bredli-voyna-kotoraya-spasla, shmidt-obretaya-yupiter]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -106,7 +106,8 @@
   best_age: 12
   length: medium
   main_themes: [growing_up]
-  tags: [dreamer, family_home, school_life, real_world, last_century, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, dated, note_illness, unrequited_love, mother, girls_friendship, winter_holidays]
+  tags: [dreamer, family_home, school_life, real_world, last_century, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, dated, note_illness, unrequited_love, mother, girls_friendship, winter_holidays, crush_already_taken, crush_on_older]
+  first_choice_for: [crush_on_older, unrequited_love]
   similar: [rannamaa-kadri, pogodin-dubravka, kiselev-devochka-i-ptitselet, muserovich-tselestina, uilson-devchonki-i-lyubov]
   confirmed_by: http://readly.ru/book/121271/
   annotation: >-
@@ -208,8 +209,8 @@
   best_age: 14
   length: medium
   main_themes: [online_life, first_love]
-  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, public_shame, online_harassment, toxic_friendship, fame, romantic_comedy, winter_holidays, friends_drifting, celebrity_romance, photography]
-  first_choice_for: [betrayal, online_life, public_shame, panic, online_harassment, fame, celebrity_romance]
+  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, public_shame, online_harassment, toxic_friendship, fame, romantic_comedy, winter_holidays, friends_drifting, celebrity_romance, photography, bullied_by_former_friend, exposed_secret, first_relationship, long_distance_love, own_blog, online_image, humiliating_video, rock_music]
+  first_choice_for: [betrayal, online_life, public_shame, panic, online_harassment, fame, celebrity_romance, exposed_secret, long_distance_love, own_blog, humiliating_video]
   similar: [smeyl-devushka-gik, o-xoxo-tseluyu-obnimayu, smit-na-chto-pohozhe-schaste, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -223,6 +224,8 @@
       Давность дружбы не даёт права тебя унижать. Пенни учится говорить это вслух и отпускать подругу, которая давно перестала ею быть.
     bullying: >-
       Неловкое видео расходится по школе, а потом на Пенни набрасываются тысячи незнакомых людей.
+    friendship: >-
+      Дружить с детства ещё не значит дружить сейчас: Пенни разбирается, с кем ей и правда хорошо.
   hooks:
     first_love: >-
       Нью-Йорк под Рождество, парень с гитарой, при котором не стыдно быть неуклюжей, — и одна мелочь, о которой он умолчал.
@@ -237,7 +240,7 @@
   best_age: 17
   length: medium
   main_themes: [science]
-  tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, niche, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, autism, mind, medicine]
+  tags: [thinker, big_passion, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, no_romance, niche, popular_science, true_story, short_stories, note_illness, note_mental_illness, note_death, note_child_death, note_drugs, note_violence, note_suicide, note_alcohol, autism, mind, medicine, human_body]
   first_choice_for: [medicine, mind]
   similar: [marsh-ne-navredi, foer-eynshteyn-gulyaet-po-lune, kalaniti-kogda-dykhanie-rastvoryaetsya, bobi-skafandr-i-babochka, kiz-tsvety-dlya-eldzhernona, hansen-pochemu-mne-ploho]
   confirmed_by: https://beta.livelib.ru/review/225040-chelovek-kotoryj-prinyal-zhenu-za-shlyapu-oliver-saks
@@ -263,8 +266,8 @@
   best_age: 16
   length: medium
   main_themes: [time_travel]
-  tags: [quiet_observer, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_war, note_suicide, note_profanity, note_alcohol, note_sexual_content, time_loop, aliens, east_asia, warrior_girl, alien_invasion]
-  first_choice_for: [time_travel, time_loop, alien_invasion]
+  tags: [quiet_observer, hard_times, future_science, set_in_future, gripping, dark, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_war, note_suicide, note_profanity, note_alcohol, note_sexual_content, time_loop, aliens, east_asia, warrior_girl, alien_invasion, light_novel]
+  first_choice_for: [time_travel, time_loop, alien_invasion, light_novel]
   similar: [kard-igra-endera, chhugon-podnyatie-urovnya-v-odinochku, kavahara-sword-art-online, kaufman-illyumine, krauch-tyomnaya-materiya, tyorton-sem-smertey-eveliny-hardkasl]
   confirmed_by: http://www.fantlab.org/blogarticle31499
   annotation: >-
@@ -308,8 +311,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, blind_deaf, dogs, working_dogs]
-  first_choice_for: [blind_deaf, animal_friend, dogs, working_dogs]
+  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, blind_deaf, dogs, working_dogs, sight_loss]
+  first_choice_for: [blind_deaf, animal_friend, dogs, working_dogs, sight_loss]
   similar: [kemeron-zhizn-i-tsel-sobaki, troepolskiy-belyy-bim, pennak-sobaka-pyos, voltts-alyaska, neylor-shaylo, dikamillo-uinn-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -333,8 +336,8 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, overprotection, step_parent, absent_mother, abusive_parent, grandparents, mother, soviet_life, raised_by_grandparents]
-  first_choice_for: [overprotection, raised_by_grandparents]
+  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, overprotection, step_parent, absent_mother, abusive_parent, grandparents, mother, soviet_life, raised_by_grandparents, abusive_mother]
+  first_choice_for: [overprotection, raised_by_grandparents, abusive_mother]
   similar: [uolls-zamok-iz-stekla, galego-beloe-na-chernom, aleksin-razdel-imushchestva, rubina-dvoynaya-familiya, khanipaev-tipa-ya, bakman-babushka-velela-klanyatsya, vestover-uchenitsa]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -409,8 +412,8 @@
   best_age: 16
   length: long
   main_themes: [intrigue, great_evil]
-  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors, magic_system, castes, uprising]
-  first_choice_for: [great_evil, intrigue, epic_fantasy, heist, magic_system, uprising]
+  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors, magic_system, castes, uprising, long_novel]
+  first_choice_for: [great_evil, intrigue, epic_fantasy, heist, magic_system, uprising, long_novel]
   similar: [aberkrombi-polkorolya, tahir-ugolyok-v-peple, braun-aloe-vosstanie, pekhov-kradushchiysya-v-teni, bardugo-ten-i-kost, arakava-stalnoy-alhimik]
   confirmed_by: https://mybook.ru/author/brendon-sanderson/pepel-i-stal/reviews/
   annotation: >-
@@ -488,7 +491,7 @@
   best_age: 15
   length: medium
   main_themes: [other_world]
-  tags: [joker, journey, future_science, magic_nearby, long_ago, funny, gripping, ends_well, easy, man_lead, some_romance, niche, note_death, note_violence, note_abduction, failure, norse_myths, satire, mafia, ordinary_hero, memory_loss, parallel_worlds]
+  tags: [joker, journey, future_science, magic_nearby, long_ago, funny, gripping, ends_well, easy, man_lead, some_romance, niche, note_death, note_violence, note_abduction, norse_myths, satire, mafia, ordinary_hero, memory_loss, parallel_worlds]
   first_choice_for: [other_world, memory_loss]
   similar: [sanderson-lokon-s-izumrudnogo-morya, belyanin-mech-bez-imeni, adams-avtostopom-po-galaktike, pratchett-mor-uchenik-smerti, teylor-my-legion-my-bob, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
@@ -511,8 +514,8 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, failure, drawing, east_asia, monsters, body_swap, asian_fantasy, magic_system, dream_worlds]
-  first_choice_for: [body_swap]
+  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, failure, drawing, east_asia, monsters, body_swap, asian_fantasy, magic_system, dream_worlds, creative_block]
+  first_choice_for: [body_swap, creative_block]
   similar: [sinkay-tvoyo-imya, sanderson-lokon-s-izumrudnogo-morya, o-devushka-kotoraya-upala-v-more, rodzherson-magiya-shipov, lim-spletaya-rassvet]
   confirmed_by: https://fantlab.ru./work1547612
   annotation: >-
@@ -523,8 +526,6 @@
   hooks:
     magic_love: >-
       Они делят одну жизнь на двоих, спорят с утра до ночи и не могут даже взяться за руки. Похоже на аниме, и автор этого не скрывает.
-    other_world: >-
-      Он просыпается в её раскалённом мире, она — в его ночном городе, и каждому достаётся чужая работа.
 
 - id: sanin-novichok-v-antarktide
   title: "Новичок в Антарктиде"
@@ -588,11 +589,14 @@
   best_age: 11
   length: medium
   main_themes: [sport, whodunit]
-  tags: [joker, big_passion, among_friends, investigation, real_world, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, failure, football, young_detectives, team_of_friends]
-  first_choice_for: [sport, team_of_friends, football, young_detectives]
+  tags: [joker, big_passion, among_friends, investigation, real_world, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, failure, football, young_detectives, team_of_friends, lost_competition, competition_nerves, simple_russian]
+  first_choice_for: [sport, team_of_friends, football, young_detectives, lost_competition, simple_russian]
   similar: [amraeva-futbolnoe-pole, shtaynkhyofel-riko-oskar, lindgren-kalle-blumkvist, kinni-dnevnik-slabaka, lindo-manolito-ochkarik, pastis-dnevnik-epik-feyl, kestner-emil-i-syshchiki]
   annotation: >-
     Одиннадцатилетний футболист по прозвищу Пакет не забил несколько пенальти подряд, а его школьную команду «Сото Альто» распустят, если она вылетит из лиги. Остаётся три матча. И вот посреди первого судья падает на траву и засыпает, а в следующей игре всё повторяется. Ребята не верят в совпадения, заключают тайный союз и начинают следить за подозреваемыми. Главы короткие, а часть истории нарисована как комикс.
+  retellings:
+    rivalry: >-
+      После нескольких промахов подряд Пакету страшно даже подходить к мячу, но команде он по-прежнему нужен.
   hooks:
     sport: >-
       Три матча, чтобы спасти команду, и только бы не пришлось опять бить пенальти.
@@ -609,7 +613,8 @@
   best_age: 15
   length: medium
   main_themes: [early_responsibility, family_warmth]
-  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, sibling_loss, second_world_war, mother, first_job]
+  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, sibling_loss, second_world_war, mother, first_job, brother_loss, relative_at_war, working_for_family]
+  first_choice_for: [brother_loss, relative_at_war, working_for_family]
   similar: [bredberi-vino-iz-oduvanchikov, li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, dumbadze-ya-babushka-iliko-i-illarion, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -634,8 +639,8 @@
   best_age: 11
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, psychotherapy, feeling_worthless, lies, anger, former_bully, supportive_adult, first_friend]
-  first_choice_for: [loneliness, self_acceptance, anger, learning_difficulty, former_bully, supportive_adult, first_friend, psychotherapy]
+  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, psychotherapy, feeling_worthless, lies, anger, former_bully, supportive_adult, first_friend, bad_grades, troublemaker_label, self_dislike, labelled_bad, making_amends]
+  first_choice_for: [loneliness, self_acceptance, anger, learning_difficulty, former_bully, supportive_adult, first_friend, psychotherapy, troublemaker_label, self_dislike, labelled_bad]
   similar: [hant-mir-glazami-elli, palasio-chudo, korman-restart, gavalda-35-kilo-nadezhdy, buye-vsyo-iz-za-mistera-terrapta, paterson-gilli-hopkins]
   confirmed_by: library-lists
   annotation: >-
@@ -662,8 +667,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, weight, feeling_worthless, treasure, ordinary_hero, false_accusation, curses, prison_escape, camp]
-  first_choice_for: [false_accusation, unsolved_mystery, prison_escape, treasure]
+  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, weight, feeling_worthless, treasure, ordinary_hero, false_accusation, curses, prison_escape, camp, male_friendship, boy_weight]
+  first_choice_for: [false_accusation, unsolved_mystery, prison_escape, treasure, male_friendship]
   similar: [sashar-ya-ne-veryu-v-monstrov, korman-restart, sted-kogda-my-vstretimsya, shmidt-bitvy-po-sredam, terneydzh-trizhdy-vezuchaya, grossman-byvayut-deti-zigzagi, gemaynhart-koyot-sanrayz]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
   annotation: >-
@@ -689,8 +694,8 @@
   best_age: 13
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, greek_myths, father]
-  first_choice_for: [greek_myths]
+  tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, greek_myths, father, limping, ancient_rome]
+  first_choice_for: [ancient_rome]
   similar: [pasternak-zoloto-khravna, drakht-pismo-korolyu, triz-klyuch-k-tayne, skott-ayvengo, flanagan-ruiny-gorlana, aberkrombi-polkorolya]
   confirmed_by: http://bibliogid.ru/krug-chteniya/istoricheskie-romany-i-povesti/929-satklif-r-orel-devyatogo-legiona
   annotation: >-
@@ -705,6 +710,8 @@
       Целый легион ушёл в северный туман и не вернулся. Сын одного из командиров идёт по его следам, прикинувшись глазным лекарем.
     voyage: >-
       За римской стеной кончаются дороги и законы. Дальше вереск, болота и племена, от которых ещё придётся уносить ноги.
+    swashbuckling: >-
+      Бывший центурион уходит за Адрианов вал, к непокорённым племенам, чтобы вернуть орла отцовского легиона.
 
 - id: saydz-tsarstvo-lda
   title: "Царство льда"
@@ -716,7 +723,7 @@
   best_age: 16
   length: long
   main_themes: [survival, voyage]
-  tags: [protector, adventurer, journey, past_era, real_world, long_ago, gripping, moving, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_death, note_suicide, note_hunger, note_illness, note_animal_death, note_mental_illness, note_alcohol, polar, sea, shipwreck, expedition]
+  tags: [protector, adventurer, journey, past_era, real_world, long_ago, gripping, moving, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_death, note_suicide, note_hunger, note_illness, note_animal_death, note_mental_illness, note_alcohol, polar, sea, shipwreck, expedition, history_nonfiction]
   first_choice_for: [polar]
   similar: [lansing-liderstvo-vo-ldakh, grann-veydzher, krakauer-v-razrezhennom-vozdukhe, sanin-semdesyat-dva-gradusa, kaverin-dva-kapitana, kuvaev-territoriya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -763,7 +770,7 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, among_friends, future_science, magic_nearby, set_in_future, funny, warm, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, aliens, fae, ghosts, doubles]
+  tags: [thinker, investigation, among_friends, future_science, magic_nearby, set_in_future, funny, warm, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, aliens, fae, ghosts, doubles, science_fiction_mystery]
   similar: [strugatskie-ponedelnik, saymak-peresadochnaya-stantsiya, adams-avtostopom-po-galaktike, shekli-bilet-na-planetu-tranay, khaynlayn-dver-v-leto, pratchett-mor-uchenik-smerti]
   confirmed_by: https://ruslania.com/en/books/1665867-zapovednik-goblinov
   annotation: >-
@@ -841,8 +848,8 @@
   best_age: 16
   length: medium
   main_themes: [loneliness, growing_up]
-  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, school_refusal, runaway, boarding_school]
-  first_choice_for: [growing_up]
+  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, school_refusal, runaway, boarding_school, school_expulsion, american_literature]
+  first_choice_for: [growing_up, american_literature]
   similar: [mitchell-luzhok-chyornogo-lebedya, noulz-separatnyy-mir, hinton-izgoi, son-mindal, grin-bumazhnye-goroda, fitsdzherald-velikiy-getsbi, gesse-pod-kolesom]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -865,8 +872,8 @@
   best_age: 17
   length: medium
   main_themes: [family_secret]
-  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, parent_mental_illness, social_withdrawal, mother, satire, polar, missing_person]
-  first_choice_for: [family_secret, mother]
+  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, parent_mental_illness, social_withdrawal, mother, satire, polar, missing_person, creative_block, parents_past]
+  first_choice_for: [family_secret, mother, parents_past]
   similar: [simsion-proekt-rozi, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, van-pelt-neobychayno-umnye-sozdaniya, moyes-odin-plyus-odin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -916,8 +923,8 @@
   best_age: 16
   length: long
   main_themes: [quest]
-  tags: [protector, outsider, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_child_death, note_sexual_violence, note_persecution, note_abduction, note_illness, note_animal_cruelty, slavic_folklore, epic_fantasy, combat_sports, revenge]
-  first_choice_for: [quest, epic_fantasy, revenge]
+  tags: [protector, outsider, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_child_death, note_sexual_violence, note_persecution, note_abduction, note_illness, note_animal_cruelty, slavic_folklore, epic_fantasy, combat_sports, revenge, russian_fantasy]
+  first_choice_for: [quest, epic_fantasy, revenge, russian_fantasy]
   similar: [semyonova-valkiriya, pekhov-strazh, aberkrombi-polkorolya, dyachenko-shram, gromyko-vernye-vragi, perumov-elfiyskiy-klinok, loginov-mnogorukiy-bog-dalayna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -963,8 +970,8 @@
   best_age: 17
   length: medium
   main_themes: [real_work, big_questions]
-  tags: [dreamer, adventurer, big_passion, journey, real_world, last_century, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, true_story, note_death, note_persecution, note_war, note_hunger, note_suicide_mention, aviation, philosophy, mountains, global_south]
-  first_choice_for: [aviation]
+  tags: [dreamer, adventurer, big_passion, journey, real_world, last_century, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, true_story, note_death, note_persecution, note_war, note_hunger, note_suicide_mention, aviation, philosophy, mountains, global_south, existentialism, flight_emergency]
+  first_choice_for: [aviation, flight_emergency]
   similar: [kheminguey-starik-i-more, kuvaev-territoriya, bakh-chayka-dzhonatan-livingston, kurilov-odin-v-okeane, sent-ekzyuperi-malenkiy-prints, frankl-skazat-zhizni-da]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -992,8 +999,8 @@
   best_age: 16
   length: short
   main_themes: [survival]
-  tags: [quiet_observer, animals_nature, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_alcohol, note_sexual_content, global_south, wild_animals, ecology, books_writing, wilderness, jungle]
-  first_choice_for: [global_south, jungle]
+  tags: [quiet_observer, animals_nature, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_alcohol, note_sexual_content, global_south, wild_animals, ecology, books_writing, wilderness, jungle, latin_america, hunting_fishing]
+  first_choice_for: [global_south, jungle, latin_america]
   similar: [kheminguey-starik-i-more, arsenev-dersu-uzala, fedoseev-zloy-dukh-yambuya, steynbek-zhemchuzhina, martel-zhizn-pi, garsia-markes-sto-let-odinochestva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1057,7 +1064,7 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, mobility, global_south, dogs, father, monsters, chosen_one, demigods]
+  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, mobility, global_south, dogs, father, monsters, chosen_one, demigods, limping]
   first_choice_for: [demigods]
   similar: [riordan-pohititel-molniy, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, blek-zheleznoe-ispytanie, zhvalevskiy-gimnaziya-13, stedman-skandar]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1082,7 +1089,7 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys]
-  tags: [dreamer, thinker, animals_nature, summer_holidays, among_friends, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, no_romance, dated, classic, note_animal_death, note_animal_cruelty, note_corporal_punishment, note_illness, note_alcohol, wilderness, wild_animals]
+  tags: [dreamer, thinker, animals_nature, summer_holidays, among_friends, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, no_romance, dated, classic, note_animal_death, note_animal_cruelty, note_corporal_punishment, note_illness, note_alcohol, wilderness, wild_animals, wild_west, nature_writing]
   similar: [rensom-lastochki-i-amazonki, tven-priklyucheniya-toma-soyera, darrell-moya-semya-i-drugie-zveri, astafev-vasyutkino-ozero, mouet-sobaka-kotoraya-ne-khotela, kervud-brodyagi-severa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1104,7 +1111,7 @@
   best_age: 16
   length: long
   main_themes: [family_secret, unsolved_mystery]
-  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, sibling_loss, twins, books_writing, balls_manors, gothic, literary_puzzle]
+  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, sibling_loss, twins, books_writing, balls_manors, gothic, literary_puzzle, plot_twist, unreliable_narrator]
   first_choice_for: [twins, gothic]
   similar: [dyumorye-rebekka, safon-ten-vetra, morton-dom-u-ozera, bronte-dzheyn-eyr, kollinz-zhenshchina-v-belom, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1127,8 +1134,8 @@
   best_age: 14
   length: medium
   main_themes: [sport, rivalry]
-  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, failure, father, fame, language_barrier, athlete_memoir]
-  first_choice_for: [sport, rivalry, athlete_memoir]
+  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, failure, father, fame, language_barrier, athlete_memoir, quitting_sport, sports_injury, lost_competition, competition_nerves, sports_career, tennis, success_story]
+  first_choice_for: [sport, rivalry, athlete_memoir, sports_injury, sports_career, tennis]
   similar: [baylz-smelost-vzletet, ibragimovich-ya-zlatan, uotson-sila-mechty, belov-dvizhenie-vverkh, fetisov-overtaym, nayt-prodavets-obuvi]
   confirmed_by: http://m.sport-express.ru/tennis/wta/reviews/neuderzhimaya-vyhodit-v-svet-sharapova-predstavila-avtobiografiyu-1308051/
   annotation: >-
@@ -1177,8 +1184,8 @@
   best_age: 15
   length: long
   main_themes: [sport, prejudice]
-  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, ethnic_hostility, combat_sports, holocaust, drawing, father, ethnic_roots, coach, making_comics]
-  first_choice_for: [prejudice, ethnic_hostility, sport, combat_sports, coach]
+  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, ethnic_hostility, combat_sports, holocaust, drawing, father, ethnic_roots, coach, making_comics, physical_bullying, unathletic_beginner, physically_weak]
+  first_choice_for: [prejudice, ethnic_hostility, sport, combat_sports, coach, physical_bullying, unathletic_beginner, physically_weak]
   similar: [zusak-knizhnyy-vor, boyn-malchik-na-vershine-gory, dronfild-malchik-kotoryy-poshel-v-osventsim, beyrten-begi-i-zhivi, dorr-ves-nevidimyy-nam-svet, terlau-zima-vo-vremya-voyny]
   confirmed_by: library-lists
   annotation: >-
@@ -1196,6 +1203,8 @@
       Одноклассники избивают Карла за еврейскую кровь, о которой он сам почти не думал.
     art_music: >-
       Между тренировками Карл рисует комиксы, в которых слабому есть чем ответить.
+    self_acceptance: >-
+      Тощий Карл привык считать себя слабаком, и спорить с этим приходится каждое утро, тренировка за тренировкой.
 
 - id: shcherba-chasodei-chasovoy-klyuch
   title: "Часодеи. Часовой ключ"
@@ -1210,8 +1219,8 @@
   best_age: 12
   length: long
   main_themes: [other_world, family_secret]
-  tags: [outsider, rebel, new_school_moving, family_home, magic_world, magic_nearby, set_today, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_domestic_abuse, note_bullying, note_neglect, note_abduction, fae, father, camp, parallel_worlds, magic_system]
-  first_choice_for: [other_world, magic_system]
+  tags: [outsider, rebel, new_school_moving, family_home, magic_world, magic_nearby, set_today, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_domestic_abuse, note_bullying, note_neglect, note_abduction, fae, father, camp, parallel_worlds, magic_system, russian_fantasy]
+  first_choice_for: [other_world, magic_system, russian_fantasy]
   similar: [gagloev-zertsaliya-illyuzion, messendzher-lunnyy-zhavoronok, sobol-dariteli-dar-ognya, taunsend-ispytaniya-morrigan-krou, emets-tanya-grotter-magicheskiy-kontrabas, kozinaki-avdyukhina-yarilina-rukopis, gir-rubinovaya-kniga, rouling-filosofskiy-kamen]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1240,8 +1249,8 @@
   best_age: 15
   length: short
   main_themes: [first_love, parents_conflict]
-  tags: [dreamer, rebel, school_life, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, girl_lead, much_romance, sure_hit, note_child_death, note_illness, note_sexual_content, overprotection, mother, soviet_life, lies, forbidden_love, school_romance]
-  first_choice_for: [overprotection, forbidden_love]
+  tags: [dreamer, rebel, school_life, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, girl_lead, much_romance, sure_hit, note_child_death, note_illness, note_sexual_content, overprotection, mother, soviet_life, lies, forbidden_love, school_romance, long_distance_love, russian_romance]
+  first_choice_for: [overprotection, forbidden_love, russian_romance]
   similar: [kryukova-kostya-nika, rubina-kogda-zhe-poydet-sneg, mikhasenko-milyy-ep, sholokhova-nizhe-bezdny-vyshe-oblakov, polonskiy-dozhivem-do-ponedelnika, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1285,7 +1294,7 @@
   best_age: 16
   length: short
   main_themes: [space, comic_trouble]
-  tags: [dreamer, new_school_moving, future_science, set_in_future, funny, twist, thoughtful, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_alcohol, note_discrimination, satire, absurd]
+  tags: [dreamer, new_school_moving, future_science, set_in_future, funny, twist, thoughtful, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_alcohol, note_discrimination, satire, absurd, comic_science_fiction]
   similar: [lem-zvyozdnye-dnevniki, adams-avtostopom-po-galaktike, bredberi-chelovek-v-kartinkakh, saymak-zapovednik-goblinov, dal-absolyutno-neozhidannye-istorii, strugatskie-ponedelnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1306,7 +1315,8 @@
   best_age: 14
   length: short
   main_themes: [deadly_game]
-  tags: [adventurer, on_their_own, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, man_lead, no_romance, niche, short_stories, note_death, note_suicide_mention, note_violence, satire, fame]
+  tags: [adventurer, on_their_own, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, man_lead, no_romance, niche, short_stories, note_death, note_suicide_mention, note_violence, satire, fame, single_sitting, science_fiction_stories]
+  first_choice_for: [single_sitting]
   similar: [king-begushchiy-chelovek, bredberi-i-gryanul-grom, shekli-bilet-na-planetu-tranay, kollinz-golodnye-igry, azimov-professiya, dal-absolyutno-neozhidannye-istorii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1328,8 +1338,8 @@
   best_age: 16
   length: medium
   main_themes: [guilt_conscience, loneliness]
-  tags: [thinker, outsider, past_era, future_science, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, man_lead, creature_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_frightening, note_illness, monsters, biology, gothic, human_experiments]
-  first_choice_for: [monsters, gothic, human_experiments]
+  tags: [thinker, outsider, past_era, future_science, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, man_lead, creature_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_frightening, note_illness, monsters, biology, gothic, human_experiments, classic_horror, foreign_classics]
+  first_choice_for: [monsters, gothic, human_experiments, classic_horror]
   similar: [stivenson-dzhekil-i-khayd, stoker-drakula, uayld-portret-doriana-greya, leru-prizrak-opery, kiz-tsvety-dlya-eldzhernona, uells-chelovek-nevidimka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1348,6 +1358,8 @@
       Искусственный человек выучился читать, нашёл записи своего создателя и идёт задать ему несколько вопросов.
     science: >-
       Опыт удался блестяще. О том, что делать наутро, учёный не подумал.
+    real_scare: >-
+      Ненастной ноябрьской ночью существо открывает мутный жёлтый глаз, и покоя его создателю больше не будет.
 
 - id: shen-tsirk-urodov
   title: "Цирк уродов"
@@ -1410,8 +1422,8 @@
   best_age: 13
   length: long
   main_themes: [teachers, comic_trouble]
-  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, parent_expectations, parental_neglect, books_writing, theatre_film, running_swimming, father, supportive_adult, school_comedy]
-  first_choice_for: [teachers, parents_conflict, parent_expectations, supportive_adult, theatre_film, school_comedy]
+  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, parent_expectations, parental_neglect, books_writing, theatre_film, running_swimming, father, supportive_adult, school_comedy, teacher_favouritism, imposed_career, acting_career, father_conflict, distant_father, older_sister]
+  first_choice_for: [teachers, parents_conflict, parent_expectations, supportive_adult, theatre_film, school_comedy, teacher_favouritism, distant_father]
   similar: [shmidt-poka-normalno, korman-restart, draanen-privet-dzhuli, sashar-yamy, fayn-muchnye-mladentsy, sted-kogda-my-vstretimsya, dashevskaya-ya-ne-tormoz]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
   annotation: >-
@@ -1427,6 +1439,8 @@
       За один учебный год Холлинг начинает понимать, что решать, кем ему быть, придётся самому.
     art_music: >-
       Шекспир начинался как наказание, а обернулся ролью в настоящем спектакле.
+    vocation: >-
+      Отец уже решил, кому достанется его архитектурная фирма, а сын хочет сам выяснить, кем ему быть.
   hooks:
     comic_trouble: >-
       Две беглые крысы в потолке, пирожные в меловой пыли и жёлтые колготки с перьями на самом неудачном месте. И это только первое полугодие.
@@ -1441,8 +1455,8 @@
   best_age: 12
   length: medium
   main_themes: [divorce, grief]
-  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, sibling_loss, absent_father, parent_affair, father, dogs, supportive_adult]
-  first_choice_for: [divorce, sibling_loss, absent_father]
+  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, sibling_loss, absent_father, parent_affair, father, dogs, supportive_adult, brother_loss, parent_disillusionment, fathers_new_family]
+  first_choice_for: [divorce, sibling_loss, absent_father, brother_loss]
   similar: [gemaynhart-koyot-sanrayz, shmidt-bitvy-po-sredam, uilyamson-malchik-houp, kyoyper-otel-bolshaya-l, sted-shpion-i-lzhets, aleksander-krossover]
   confirmed_by: library-lists
   annotation: >-
@@ -1468,8 +1482,8 @@
   best_age: 14
   length: short
   main_themes: [orphan_adoption]
-  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, teen_parenthood, father, village]
-  first_choice_for: [foster_family, teen_parenthood]
+  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, teen_parenthood, father, village, foster_sibling]
+  first_choice_for: [foster_family, teen_parenthood, foster_sibling]
   similar: [shmidt-poka-normalno, ness-golos-monstra, hinton-izgoi, pitcher-moya-sestra, son-mindal, khanipaev-tipa-ya, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://beta.livelib.ru/review/5607493-obretaya-yupiter-geri-shmidt
   annotation: >-
@@ -1490,8 +1504,8 @@
   best_age: 14
   length: long
   main_themes: [unsafe_home, art_music]
-  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds]
-  first_choice_for: [new_kid, unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing]
+  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds, teacher_favouritism, troublemaker_label, older_brother, drinking_father, shouting_father, labelled_bad, art_history]
+  first_choice_for: [new_kid, unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing, troublemaker_label, unfair_teacher, older_brother, shouting_father, labelled_bad]
   similar: [shmidt-bitvy-po-sredam, svingen-ballada-o-slomannom-nose, hinton-izgoi, zusak-podpesok, pitcher-moya-sestra, khanipaev-tipa-ya]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
   annotation: >-
@@ -1564,7 +1578,7 @@
   best_age: 16
   length: medium
   main_themes: [peer_pressure, first_love]
-  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, note_alcohol, public_shame, class_boycott, bullying_witness, school_romance]
+  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, note_alcohol, public_shame, class_boycott, bullying_witness, school_romance, mocked_couple]
   first_choice_for: [class_boycott, bullying_witness]
   similar: [dzheyn-tvoyo-serdtse-budet-razbito, shcherbakova-vam-i-ne-snilos, oliver-prezhde-chem-ya-upadu, verkin-drug-aprel, braun-spisok-nenavisti, anderson-govori]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1637,8 +1651,8 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [joker, thinker, school_life, investigation, magic_nearby, set_today, funny, warm, ends_well, easy, creature_lead, girl_lead, no_romance, teen_favourite, note_bullying, cats, young_detectives]
-  first_choice_for: [animal_heroes, cats]
+  tags: [joker, thinker, school_life, investigation, magic_nearby, set_today, funny, warm, ends_well, easy, creature_lead, girl_lead, no_romance, teen_favourite, note_bullying, cats, young_detectives, reluctant_reader, animal_comedy, comic_mystery]
+  first_choice_for: [animal_heroes, cats, reluctant_reader, animal_comedy, comic_mystery]
   similar: [starobinets-zverskiy-detektiv, heyg-byt-kotom, brandis-prevrashchenie-karaga, hanter-stan-dikim, tornton-otel-posledniy-shans, gelliko-dzhenni]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1666,7 +1680,7 @@
   length: medium
   main_themes: [games, real_work]
   tags: [dreamer, big_passion, real_world, set_today, gripping, thoughtful, ends_well, moderate, no_romance, sure_hit, true_story, short_stories, note_none, failure, hackers, business, game_development]
-  first_choice_for: [games, real_work, hackers, game_development]
+  first_choice_for: [games, real_work, game_development]
   similar: [meyer-zhizn-v-mire-kompyuternykh-igr, shreyer-nazhmi-reset, nayt-prodavets-obuvi, oba-bakuman, mitnik-prizrak-v-seti, klayn-pervomu-igroku-prigotovitsya]
   confirmed_by: http://www.knigoobzor.ru/nazhmi-reset-igri
   annotation: >-
@@ -1713,7 +1727,7 @@
   best_age: 11
   length: medium
   main_themes: [whodunit, friendship]
-  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, learning_difficulty, feeling_stupid, intellectual_disability, young_detectives, gifted, first_friend, kidnapping]
+  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, learning_difficulty, feeling_stupid, intellectual_disability, young_detectives, gifted, first_friend, kidnapping, unlikely_friends]
   first_choice_for: [learning_difficulty, feeling_stupid, intellectual_disability, kidnapping]
   similar: [tompson-malchik-zolotaya-rybka, kestner-emil-i-syshchiki, sted-shpion-i-lzhets, lindgren-kalle-blumkvist, terneydzh-trizhdy-vezuchaya, parr-vafelnoe-serdtse]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -1766,8 +1780,8 @@
   best_age: 14
   length: short
   main_themes: [peer_pressure]
-  tags: [rebel, thinker, school_life, real_world, last_century, gripping, thoughtful, ends_bittersweet, easy, girl_lead, man_lead, some_romance, sure_hit, note_bullying, note_persecution, note_discrimination, mind, holocaust]
-  first_choice_for: [peer_pressure]
+  tags: [rebel, thinker, school_life, real_world, last_century, gripping, thoughtful, ends_bittersweet, easy, girl_lead, man_lead, some_romance, sure_hit, note_bullying, note_persecution, note_discrimination, mind, holocaust, politics]
+  first_choice_for: [peer_pressure, politics]
   similar: [golding-povelitel-mukh, boyn-malchik-na-vershine-gory, poznanski-ereb, oruell-skotnyy-dvor, vasilev-zavtra-byla-voyna, louri-dayushchiy, bredberi-451-gradus-po-farengeytu]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -1883,8 +1897,8 @@
   best_age: 16
   length: long
   main_themes: [big_questions, deadly_game]
-  tags: [rebel, thinker, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_bullying, philosophy, immortality, death_character]
-  first_choice_for: [immortality, death_character]
+  tags: [rebel, thinker, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_bullying, philosophy, immortality, death_character, moral_dilemma]
+  first_choice_for: [immortality, death_character, moral_dilemma]
   similar: [kollinz-golodnye-igry, braun-aloe-vosstanie, shvab-eta-svirepaya-pesnya, ness-postup-haosa, lyu-legenda, khaksli-o-divnyy-novyy-mir, louri-dayushchiy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1990,8 +2004,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare, special_gift]
-  tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife, monster_hunters]
-  first_choice_for: [special_gift, ghosts]
+  tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife, monster_hunters, mild_horror]
+  first_choice_for: [special_gift, ghosts, mild_horror]
   similar: [arden-tumannaya-dolina, straud-krichashchaya-lestnitsa, geyman-istoriya-s-kladbishchem, uayt-nochnye-tetradi, bitti-serafina-i-chyornyy-plashch, shvab-gallant, hiks-dnevnik-propavshey-primrouz]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2013,8 +2027,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love, vocation]
-  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor, gothic, women_in_science, girl_in_disguise]
-  first_choice_for: [girls_rights, medicine, women_in_science]
+  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor, gothic, women_in_science, girl_in_disguise, historical_romance]
+  first_choice_for: [girls_rights, medicine, women_in_science, historical_romance]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, ibanez-o-chyom-molchit-reka, biti-krov-i-lunnyy-svet, harding-derevo-lzhi, kreyg-dom-soli-i-pechali, shelli-frankenshteyn]
   annotation: >-
     Эдинбург, 1817 год. Семнадцатилетней Хейзел положено выйти за кузена, а она хочет стать хирургом и ходит на лекции в одежде покойного брата. Её разоблачают, но знаменитый доктор предлагает пари: пусть сдаст экзамен без занятий. Для подготовки нужны тела, и Хейзел договаривается с Джеком, который выкапывает их по ночам. Вскоре они замечают, что бедняки в городе исчезают, а у мертвецов бывают раны, которых не оставляет никакая болезнь.
@@ -2034,7 +2048,7 @@
   best_age: 16
   length: short
   main_themes: [against_the_system]
-  tags: [protector, rebel, hard_times, magic_world, timeless, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, play, classic, note_death, note_abduction, note_persecution, note_discrimination, dragons, knights, satire]
+  tags: [protector, rebel, hard_times, magic_world, timeless, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, play, classic, note_death, note_abduction, note_persecution, note_discrimination, dragons, knights, satire, politics]
   similar: [gorin-tot-samyy-myunkhgauzen, oruell-skotnyy-dvor, iskander-kroliki-i-udavy, strugatskie-trudno-byt-bogom, bulgakov-sobache-serdtse, filatov-pro-fedota-streltsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2122,8 +2136,8 @@
   best_age: 17
   length: medium
   main_themes: [being_different, first_love]
-  tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, autism, romantic_comedy, biology, father]
-  first_choice_for: [being_different, romantic_comedy]
+  tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, autism, romantic_comedy, biology, father, reading_people]
+  first_choice_for: [being_different, romantic_comedy, reading_people]
   similar: [hornbi-moy-malchik, sempl-kuda-ty-propala-bernadett, moyes-odin-plyus-odin, heddon-ubiystvo-sobaki, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2148,8 +2162,8 @@
   best_age: 15
   length: long
   main_themes: [science, unsolved_mystery]
-  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, niche, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war, mathematics]
-  first_choice_for: [ciphers]
+  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, niche, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war, mathematics, history_nonfiction]
+  first_choice_for: [ciphers, history_nonfiction]
   similar: [litvak-komu-nuzhna-matematika, mitnik-prizrak-v-seti, orlin-matematika-s-duratskimi-risunkami, kin-ischezayushchaya-lozhka, piperski-konstruirovanie-yazykov, po-zolotoy-zhuk]
   confirmed_by: https://theoryandpractice.ru/posts/16163-biblioteka-tp-6-knig-o-kriptografii-shifrakh-i-dramakh-taynopisi
   annotation: >-
@@ -2171,7 +2185,7 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [dreamer, rebel, on_their_own, magic_nearby, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_violence, note_hunger, east_asia, runaway, disaster, japan]
+  tags: [dreamer, rebel, on_their_own, magic_nearby, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_violence, note_hunger, east_asia, runaway, disaster, japan, manga_anime, light_novel]
   first_choice_for: [runaway]
   similar: [sinkay-tvoyo-imya, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, sanderson-yumi-i-ukrotitel-koshmarov, o-devushka-kotoraya-upala-v-more]
   annotation: >-
@@ -2223,8 +2237,8 @@
   best_age: 14
   length: medium
   main_themes: [magic_love]
-  tags: [dreamer, protector, school_life, magic_nearby, set_today, moving, twist, gripping, ends_well, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_alcohol, east_asia, disaster, body_swap, japan]
-  first_choice_for: [magic_love, body_swap, east_asia, japan]
+  tags: [dreamer, protector, school_life, magic_nearby, set_today, moving, twist, gripping, ends_well, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_alcohol, east_asia, disaster, body_swap, japan, long_distance_love, simple_russian, manga_anime, light_novel]
+  first_choice_for: [magic_love, body_swap, east_asia, japan, simple_russian, light_novel]
   similar: [sinkay-ditya-pogody, sumino-khochu-sest-tvoyu-podzheludochnuyu, sanderson-yumi-i-ukrotitel-koshmarov, tsudzimura-odinokiy-zamok, o-devushka-kotoraya-upala-v-more, kavaguti-poka-ne-ostyl-kofe]
   confirmed_by: https://beta.livelib.ru/review/1019547-tvojo-imya-makoto-sinkaj
   annotation: >-
@@ -2246,8 +2260,8 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, self_acceptance]
-  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, drinking_parent, parent_expectations, parent_loss, sea, pirates, father, mermaids]
-  first_choice_for: [mermaids]
+  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, drinking_parent, parent_expectations, parent_loss, sea, pirates, father, mermaids, drinking_father]
+  first_choice_for: [mermaids, drinking_father]
   similar: [nilson-piraty-ledovogo-morya, teylor-zlomandr, bernett-tainstvennyy-sad, barnhill-devochka-kotoraya-pila-lunnyy-svet, vegelius-pravda-o-salli-dzhons, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -2272,8 +2286,8 @@
   best_age: 12
   length: short
   main_themes: [science]
-  tags: [thinker, animals_nature, real_world, timeless, funny, thoughtful, ends_well, easy, no_romance, niche, popular_science, biology]
-  first_choice_for: [science, biology]
+  tags: [thinker, animals_nature, real_world, timeless, funny, thoughtful, ends_well, easy, no_romance, niche, popular_science, biology, illustrated_book, evolution, curious_facts]
+  first_choice_for: [science, biology, evolution, curious_facts]
   similar: [ryazanskiy-mozhno-li-zabit-gvozd, brusatti-vremya-dinozavrov, manro-a-chto-esli, hoking-dzhordzh-i-tayny-vselennoy, donner-tayny-anatomii, kelli-evolyutsiya-kelpurnii]
   annotation: >-
     Голландец Ян Паул Схюттен берётся объяснить, откуда взялось всё живое, от Большого взрыва до читателя. Почему крошечная инфузория удивительнее любого робота? Как узнали возраст Земли? Что придумал Дарвин, при чём тут гены и что отвечают учёные тем, кто в эволюцию не верит? Автор всё время разговаривает с читателем, дурачится и честно предупреждает, когда ответа пока не знает никто. Главы короткие, рисунков много.
@@ -2291,15 +2305,15 @@
   best_age: 13
   length: long
   main_themes: [swashbuckling]
-  tags: [protector, adventurer, past_era, real_world, long_ago, inspiring, ends_well, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_violence, note_abduction, note_discrimination, note_sexual_violence, note_suicide, note_alcohol, knights, royal_court, love_triangle]
-  first_choice_for: [knights]
+  tags: [protector, adventurer, past_era, real_world, long_ago, inspiring, ends_well, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_violence, note_abduction, note_discrimination, note_sexual_violence, note_suicide, note_alcohol, knights, royal_court, love_triangle, english_history]
+  first_choice_for: [knights, english_history]
   similar: [dyuma-tri-mushketyora, tolstoy-ak-knyaz-serebryanyy, drakht-pismo-korolyu, pasternak-zoloto-khravna, satkliff-oryol-devyatogo-legiona, sabatini-morskoy-yastreb, uayt-mech-v-kamne]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Англия, конец двенадцатого века: король Ричард пропал в плену, принц Джон тянется к трону, саксы ненавидят норманнов. Рыцарь Айвенго, изгнанный отцом за любовь к леди Ровене, тайно возвращается из крестового похода и выезжает на турнир без имени. Раненого, его выхаживает еврейка Ревекка, которой вскоре самой понадобится защитник. Начало неторопливое, зато дальше будут осада замка, лесные стрелки и загадочный Чёрный Рыцарь.
   retellings:
     prejudice: >-
-      Ревекка лечит тех, кто её презирает, и за это же её судят как колдунью. Благородства в ней больше, чем во всех рыцарях романа.
+      Еврейская девушка Ревекка лечит тех, кто её презирает, и благородства в ней больше, чем во всех рыцарях романа.
   hooks:
     swashbuckling: >-
       Неизвестный рыцарь с вырванным дубом на щите вызывает сильнейшего бойца турнира. Острым концом копья, то есть насмерть.
@@ -2314,8 +2328,8 @@
   best_age: 13
   length: long
   main_themes: [grief, orphan_adoption]
-  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, foster_family, psychotherapy, gifted, biology]
-  first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, gifted]
+  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, foster_family, psychotherapy, gifted, biology, both_parents_loss, sudden_loss, reading_people, foster_sibling]
+  first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, gifted, both_parents_loss, sudden_loss]
   similar: [bendzhamin-doklad-o-meduzah, gemaynhart-koyot-sanrayz, palasio-chudo, dreyper-privet-davay-pogovorim, sabitova-gde-net-zimy, spinelli-stargerl]
   confirmed_by: http://zachtenie.by/books/ya-schitayu-po-7
   annotation: >-
@@ -2338,8 +2352,8 @@
   best_age: 17
   length: medium
   main_themes: [animal_heroes]
-  tags: [quiet_observer, thinker, animals_nature, on_their_own, real_world, set_today, moving, thoughtful, ends_tragically, moderate, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_violence, note_death, note_loved_one_death, note_illness, note_alcohol, note_hunger, note_suicide_mention, cats, literary_puzzle, philosophy, refugees, stray_animals]
-  first_choice_for: [cats]
+  tags: [quiet_observer, thinker, animals_nature, on_their_own, real_world, set_today, moving, thoughtful, ends_tragically, moderate, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_violence, note_death, note_loved_one_death, note_illness, note_alcohol, note_hunger, note_suicide_mention, cats, literary_puzzle, philosophy, refugees, stray_animals, contemporary_russian_prose]
+  first_choice_for: [cats, contemporary_russian_prose]
   similar: [arikava-khroniki-stranstvuyushchego-kota, stayn-iskusstvo-bega-pod-dozhdyom, sinkay-ona-i-eyo-kot, vodolazkin-aviator, abgaryan-s-neba-upali-tri-yabloka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2363,8 +2377,8 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, step_parent, fashion, lies, girls_friendship, gifted, friends_drifting, school_popularity, friend_reconciliation, fame]
-  first_choice_for: [self_acceptance, friend_reconciliation, comic_trouble, fashion]
+  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, step_parent, fashion, lies, girls_friendship, gifted, friends_drifting, school_popularity, friend_reconciliation, fame, mocked_as_nerd, betrayed_a_friend, best_friend_quarrel, stepmother]
+  first_choice_for: [self_acceptance, friend_reconciliation, comic_trouble, fashion, mocked_as_nerd, best_friend_quarrel]
   similar: [kebot-dnevniki-printsessy, sagg-devushka-online, veydzhenen-populyarnost, uilson-devchonki-i-lyubov, dzhin-tokio-dolgo-i-schastlivo, bove-korolevishny, kinsella-v-poiskah-odri]
   confirmed_by: https://eksmo.ru/amp/selections/-ID2925094
   annotation: >-
@@ -2392,8 +2406,8 @@
   best_age: 16
   length: long
   main_themes: [poverty, growing_up]
-  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, in_shadow, books_writing, mother, rich_and_poor, father, young_writer]
-  first_choice_for: [poverty, drinking_parent, growing_up]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, in_shadow, books_writing, mother, rich_and_poor, father, young_writer, drinking_father, working_for_family, poverty_shame]
+  first_choice_for: [poverty, drinking_parent, growing_up, drinking_father, working_for_family]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, li-ubit-peresmeshnika, saroyan-chelovecheskaya-komediya, smit-ya-zakhvatyvayu-zamok, kronin-yunye-gody, kidd-taynaya-zhizn-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2421,7 +2435,7 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [rebel, school_life, uncanny_world, last_century, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_suicide, note_frightening, note_alcohol, note_animal_death, parent_loss, vampires, love_triangle, small_town, school_popularity, brothers, immortality, inhuman_love, school_romance]
+  tags: [rebel, school_life, uncanny_world, last_century, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_suicide, note_frightening, note_alcohol, note_animal_death, parent_loss, vampires, love_triangle, small_town, school_popularity, brothers, immortality, inhuman_love, school_romance, bad_boy_romance]
   first_choice_for: [love_triangle, vampires, inhuman_love]
   similar: [mayer-sumerki, mid-akademiya-vampirov, grey-vechnaya-noch, stivoter-drozh, cho-zlaya-lisitsa, teylor-doch-dyma-i-kostey, bleyk-anna-v-krovavo-alom]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -2443,8 +2457,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_none, fame, theatre_film, father, romantic_comedy, online_stranger, summer_romance, celebrity_romance, pen_pal_romance]
-  first_choice_for: [online_stranger, celebrity_romance, pen_pal_romance]
+  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_none, fame, theatre_film, father, romantic_comedy, online_stranger, summer_romance, celebrity_romance, pen_pal_romance, long_distance_love, filmmaking]
+  first_choice_for: [online_stranger, celebrity_romance, pen_pal_romance, long_distance_love]
   similar: [uest-ty-mne-nravishsya, o-xoxo-tseluyu-obnimayu, kebot-kumir-i-poklonnitsy, metson-morozhenoe-so-vkusom-leta, sagg-devushka-online, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2466,8 +2480,8 @@
   best_age: 15
   length: long
   main_themes: [first_love, growing_up]
-  tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, unrequited_love, family_money_loss, love_triangle, books_writing, balls_manors, sisters, young_writer, eccentric_family]
-  first_choice_for: [unrequited_love, young_writer]
+  tags: [dreamer, quiet_observer, family_home, real_world, last_century, warm, funny, ends_bittersweet, moderate, girl_lead, much_romance, niche, diary_form, classic, note_alcohol, note_loved_one_death, unrequited_love, family_money_loss, love_triangle, books_writing, balls_manors, sisters, young_writer, eccentric_family, crush_already_taken, crush_on_older, creative_block, older_sister]
+  first_choice_for: [unrequited_love, young_writer, crush_already_taken]
   similar: [montgomeri-goluboy-zamok, uebster-dlinnonogiy-dyadyushka, ostin-chuvstvo-i-chuvstvitelnost, myuray-miss-cheriti, olkott-malenkie-zhenshchiny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2498,8 +2512,8 @@
   best_age: 11
   length: medium
   main_themes: [thriller]
-  tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, parent_loss, satire, inventions]
-  first_choice_for: [satire]
+  tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, parent_loss, satire, inventions, black_humour]
+  first_choice_for: [satire, black_humour]
   similar: [styuart-taynoe-obshchestvo-benedikta, dal-matilda, krisp-tolko-ne-ayvi-poket, daggan-chto-to-ne-tak-v-gorode-ideal, teylor-zlomandr, geyman-koralina, sanderson-alkatras]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/129-lemoni-sniket-skvernoe-nachalo
   annotation: >-
@@ -2525,8 +2539,8 @@
   best_age: 13
   length: long
   main_themes: [quest, special_gift]
-  tags: [outsider, journey, magic_world, timeless, gripping, funny, twist, ends_bittersweet, moderate, boy_lead, sure_hit, epic_fantasy, ciphers, team_of_friends, father, elemental_magic]
-  first_choice_for: [quest, special_gift, epic_fantasy]
+  tags: [outsider, journey, magic_world, timeless, gripping, funny, twist, ends_bittersweet, moderate, boy_lead, sure_hit, epic_fantasy, ciphers, team_of_friends, father, elemental_magic, russian_fantasy]
+  first_choice_for: [quest, special_gift, epic_fantasy, russian_fantasy]
   similar: [shcherba-chasodei-chasovoy-klyuch, kastell-tvorets-zaklinaniy, lukyanenko-nedotyopa, paolini-eragon, flanagan-ruiny-gorlana, dyachenko-klyuch-ot-korolevstva, gagloev-zertsaliya-illyuzion]
   confirmed_by: http://www.mirf.ru/book/bookreview/ekaterina-sobol-dar-ognya
   annotation: >-
@@ -2552,8 +2566,8 @@
   best_age: 16
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, biology]
-  first_choice_for: [biology]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_none, biology, evolution, critical_thinking, prehistory]
+  first_choice_for: [biology, evolution, critical_thinking, prehistory]
   similar: [brusatti-vremya-dinozavrov, kin-ischezayushchaya-lozhka, khoking-kratkie-otvety, hansen-pochemu-mne-ploho, montgomeri-dusha-osminoga]
   confirmed_by: https://otr-online.ru/programmy/gamburgskii-schet/aleksandr-sokolov-proishozhdenie-22841.html
   annotation: >-
@@ -2617,8 +2631,8 @@
   best_age: 16
   length: medium
   main_themes: [being_different, friendship]
-  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, east_asia, mind, anger, mother, first_friend, korea]
-  first_choice_for: [east_asia]
+  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, east_asia, mind, anger, mother, first_friend, korea, unlikely_friends, emotional_numbness]
+  first_choice_for: [emotional_numbness]
   similar: [heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://beta.livelib.ru/review/3526024-mindal-son-von-phjon
   annotation: >-
@@ -2686,8 +2700,8 @@
   best_age: 15
   length: medium
   main_themes: [divorce, first_love]
-  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, cancer, parent_loss, absent_father, parent_illness, father, music, faith, anger, summer_romance, classical_music]
-  first_choice_for: [divorce, father, summer_romance]
+  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, cancer, parent_loss, absent_father, parent_illness, father, music, faith, anger, summer_romance, classical_music, music_school_doubts, loss_after_illness, father_conflict, caring_for_parent, parent_cancer, father_illness, anger_at_family]
+  first_choice_for: [divorce, father, summer_romance, father_conflict, caring_for_parent, anger_at_family]
   similar: [metson-leto-vtorogo-shansa, han-etim-letom, dessen-chto-takoe-navsegda, uelch-lyubov-i-morozhenoe, fitspatrik-moya-zhizn-po-sosedstvu, sparks-speshi-lyubit, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2699,6 +2713,8 @@
       Когда близкому становится плохо, колючая Ронни остаётся рядом и обнаруживает в себе терпение, о котором никто не подозревал.
     parents_conflict: >-
       Три года молчания и одно лето, чтобы Ронни заново познакомилась с собственным отцом.
+    grief: >-
+      Времени с отцом оказалось меньше, чем думала Ронни, но его музыка остаётся с ней.
   hooks:
     first_love: >-
       Знакомство начинается с опрокинутой газировки, а продолжается ночными дежурствами у гнезда морской черепахи.
@@ -2714,8 +2730,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, cancer, faith, theatre_film, love_and_illness, boy_in_love]
-  first_choice_for: [faith, love_and_illness]
+  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, cancer, faith, theatre_film, love_and_illness, boy_in_love, mocked_couple, tearjerker]
+  first_choice_for: [faith, love_and_illness, tearjerker]
   similar: [grin-vinovaty-zvezdy, kuk-polnochnoe-solntse, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, daveniya-belaya-kak-moloko, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2762,8 +2778,8 @@
   best_age: 13
   length: medium
   main_themes: [being_different, peer_pressure]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame, class_boycott, bullying_witness, home_schooling, school_popularity, false_persona, school_romance, boy_in_love]
-  first_choice_for: [peer_pressure, being_different, class_boycott, school_popularity]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame, class_boycott, bullying_witness, home_schooling, school_popularity, false_persona, school_romance, boy_in_love, befriending_outcast, friend_stayed_silent, first_relationship, mocked_couple]
+  first_choice_for: [peer_pressure, being_different, class_boycott, school_popularity, befriending_outcast, first_relationship, mocked_couple]
   similar: [draanen-privet-dzhuli, sloun-ya-schitayu-po-7, nikolskaya-ya-uedu-zhit-v-sviter, palasio-chudo, almond-menya-zovut-mina, grin-bumazhnye-goroda]
   confirmed_by: https://www.livelib.ru/book/1002952107/reviews-zvezdnaya-devochka-dzherri-spinelli
   annotation: >-
@@ -2818,8 +2834,8 @@
   best_age: 12
   length: medium
   main_themes: [bullying]
-  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, bullying_witness, camp]
-  first_choice_for: [bullying_witness, camp]
+  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, bullying_witness, camp, befriending_outcast, failed_to_speak]
+  first_choice_for: [bullying_witness, camp, failed_to_speak]
   similar: [sted-shpion-i-lzhets, korman-restart, khyofler-tanets-glubokovodnoy-meduzy, eriksen-ostorozhno-pitbul-terye, tor-pravda-ili-posledstviya, palasio-chudo]
   confirmed_by: https://polit.ru/articles/medlennoe-chtenie/stanishich/
   annotation: >-
@@ -2833,6 +2849,8 @@
       Сосед Йорга никого не обижал, он только стоял рядом и молчал. Почему же ему так скверно?
     being_different: >-
       Йорг ничего плохого не сделал: чужим его назначили остальные, и на его месте мог быть любой.
+    peer_pressure: >-
+      Весь отряд видит, что делают с Йоргом, и помалкивает, а молчать вместе со всеми становится всё тяжелее.
 
 - id: stanyukovich-istoriya-odnoy-zhizni
   title: "История одной жизни"
@@ -2890,7 +2908,7 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, sea, global_south, around_the_world]
+  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, sea, global_south, around_the_world, navy]
   similar: [kipling-otvazhnye-moreplavateli, vern-deti-kapitana-granta, pikul-malchiki-s-bantikami, kheyerdal-kon-tiki, kaverin-dva-kapitana]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2915,8 +2933,8 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparent_loss, grandparents, mother, embarrassing_parents, moving_house, tomboy, girl_in_disguise, eccentric_family]
-  first_choice_for: [step_parent, grandparents, grandparent_loss, tomboy, comic_trouble, girl_in_disguise, eccentric_family]
+  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparent_loss, grandparents, mother, embarrassing_parents, moving_house, tomboy, girl_in_disguise, eccentric_family, grandfather_loss, loss_after_illness, mothers_new_partner, moving_after_divorce, grandparent_illness]
+  first_choice_for: [step_parent, grandparents, grandparent_loss, tomboy, comic_trouble, girl_in_disguise, eccentric_family, grandfather_loss, mothers_new_partner, grandparent_illness]
   similar: [parr-tonya-glimmerdal, kyoyper-otel-bolshaya-l, voltts-gips, hageryup-markus-i-diana, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2934,6 +2952,8 @@
       Попробуй понравиться однокласснику, если он считает тебя мальчишкой и лезет в драку.
     family_warmth: >-
       Сбежавший из больницы дедушка понимает Симону лучше всех: в этой семье чудачество наследственное.
+    loved_one_ill: >-
+      Больной дедушка сбегает из больницы к своим, и рядом с ним по-прежнему можно и смеяться, и говорить о главном.
   hooks:
     comic_trouble: >-
       Из имени пропала одна буква, и вот уже целую неделю приходится быть главным хулиганом класса.
@@ -2948,8 +2968,8 @@
   best_age: 13
   length: medium
   main_themes: [divorce, self_acceptance]
-  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, step_parent, learning_difficulty, parent_expectations, between_parents, parent_affair, feeling_stupid, father, embarrassing_parents, false_persona]
-  first_choice_for: [divorce, self_acceptance, step_parent, father, learning_difficulty, between_parents, false_persona]
+  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, step_parent, learning_difficulty, parent_expectations, between_parents, parent_affair, feeling_stupid, father, embarrassing_parents, false_persona, bad_grades, family_misfit, mothers_new_partner, step_siblings, single_father, moving_after_divorce]
+  first_choice_for: [divorce, self_acceptance, step_parent, father, learning_difficulty, between_parents, false_persona, bad_grades, mothers_new_partner, step_siblings, moving_after_divorce]
   similar: [svingen-ballada-o-slomannom-nose, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy, fayn-muchnye-mladentsy, shmidt-poka-normalno, kalberak-venetsiya-ne-v-italii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2973,8 +2993,8 @@
   best_age: 11
   length: long
   main_themes: [whodunit, animal_heroes]
-  tags: [thinker, joker, investigation, animals_nature, magic_world, timeless, funny, twist, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_abduction, wild_animals, cats, satire]
-  first_choice_for: [whodunit]
+  tags: [thinker, joker, investigation, animals_nature, magic_world, timeless, funny, twist, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_abduction, wild_animals, cats, satire, comic_mystery]
+  first_choice_for: [whodunit, comic_mystery]
   similar: [shoynemann-agent-na-myagkih-lapah, koval-priklyucheniya-vasi-kurolesova, pratchett-izumitelnyy-moris, vegelius-pravda-o-salli-dzhons, pastis-dnevnik-epik-feyl, trivizas-posledniy-chyornyy-kot]
   confirmed_by: http://www.papmambook.ru/articles/4354/
   annotation: >-
@@ -2987,6 +3007,8 @@
       В лесу, где никто никого не ест, съели Зайца. Дело ведут барсук, которому пора в спячку, и кот, который считает себя барсуком.
     animal_heroes: >-
       Свидетели линяют, подозреваемые воют, потерпевшие требуют нору побольше: у зверей всё как у людей, только смешнее.
+    comic_trouble: >-
+      Следствие ведут пожилой Барсук, которому пора в спячку, и его пылкий помощник Барсукот.
 
 - id: staut-gde-tsezar-krovyu-istekal
   title: "Где Цезарь кровью истекал"
@@ -3038,8 +3060,8 @@
   best_age: 11
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, protector, new_school_moving, family_home, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_frightening, note_animal_death, note_death, note_child_death, note_abduction, zombies, ghosts, small_town, haunted_house]
-  first_choice_for: [real_scare, small_town, haunted_house]
+  tags: [quiet_observer, protector, new_school_moving, family_home, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_frightening, note_animal_death, note_death, note_child_death, note_abduction, zombies, ghosts, small_town, haunted_house, reluctant_reader]
+  first_choice_for: [real_scare, small_town, haunted_house, reluctant_reader]
   similar: [arden-tumannaya-dolina, uayt-nochnye-tetradi, hiks-dnevnik-propavshey-primrouz, usachyova-proklyatie-volchey-bukhty, shen-tsirk-urodov, geyman-koralina, uspenskiy-krasnaya-ruka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3061,8 +3083,8 @@
   best_age: 16
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, pet_loss, cancer, dogs, father]
-  first_choice_for: [pet_loss]
+  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, pet_loss, cancer, dogs, father, dog_loss, motor_racing]
+  first_choice_for: [pet_loss, dog_loss, motor_racing]
   similar: [kemeron-zhizn-i-tsel-sobaki, grogen-marli-i-my, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, sluzhitel-dni-saveliya, bouen-kot-po-imeni-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3090,7 +3112,7 @@
   length: short
   main_themes: [real_scare]
   tags: [quiet_observer, family_home, investigation, uncanny_world, last_century, scary, gripping, twist, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, father, biology, monsters, doubles, human_experiments]
-  first_choice_for: [real_scare, father]
+  first_choice_for: [real_scare]
   similar: [stayn-skazhi-syr-i-sgin, geyman-koralina, uayt-nochnye-tetradi, arden-tumannaya-dolina, hiks-dnevnik-propavshey-primrouz, daggan-chto-to-ne-tak-v-gorode-ideal, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3112,8 +3134,8 @@
   best_age: 11
   length: short
   main_themes: [real_scare]
-  tags: [adventurer, among_friends, uncanny_world, last_century, scary, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_death, note_bullying, note_illness, team_of_friends, small_town, curses, missing_person, photography]
-  first_choice_for: [real_scare]
+  tags: [adventurer, among_friends, uncanny_world, last_century, scary, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_death, note_bullying, note_illness, team_of_friends, small_town, curses, missing_person, photography, simple_russian]
+  first_choice_for: [real_scare, simple_russian]
   similar: [stayn-dobro-pozhalovat-v-myortvyy-dom, uayt-nochnye-tetradi, hiks-dnevnik-propavshey-primrouz, arden-tumannaya-dolina, shen-tsirk-urodov, pristli-strashnye-skazki-dyadyushki-montegyu, kouton-v-basseyn]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3134,8 +3156,8 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [thinker, quiet_observer, school_life, investigation, among_friends, real_world, future_science, last_century, twist, warm, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_death, note_discrimination, friends_drifting, mother, books_writing, boy_girl_friendship]
-  first_choice_for: [friendship, friends_drifting]
+  tags: [thinker, quiet_observer, school_life, investigation, among_friends, real_world, future_science, last_century, twist, warm, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_death, note_discrimination, friends_drifting, mother, books_writing, boy_girl_friendship, single_mother, plot_twist]
+  first_choice_for: [friendship, friends_drifting, plot_twist]
   similar: [sted-shpion-i-lzhets, lengl-izlom-vremeni, lederman-kalendar-mayya, uelford-puteshestvie-vo-vremeni-s-homyakom, sashar-yamy, krich-dve-luny]
   confirmed_by: https://pkdb.net/nashi-izdaniya/item/16-rebekka-sted.html
   annotation: >-
@@ -3159,8 +3181,8 @@
   best_age: 12
   length: medium
   main_themes: [bullying, friendship]
-  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, family_money_loss, friends_drifting, lies, mother, moving_house]
-  first_choice_for: [bullying, lies, family_money_loss]
+  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, family_money_loss, friends_drifting, lies, mother, moving_house, hurtful_nickname, replaced_by_friend, fear_for_family]
+  first_choice_for: [bullying, lies, family_money_loss, hurtful_nickname, replaced_by_friend]
   similar: [tompson-malchik-zolotaya-rybka, shtaynkhyofel-riko-oskar, shmidt-bitvy-po-sredam, korman-restart, voltts-alyaska, stanishich-volk]
   annotation: >-
     Папа семиклассника Джорджа потерял работу, и семья перебралась из своего дома в бруклинскую квартиру. Мама пропадает в больнице, лучший друг пересел за стол к крутым, в классе не дают прохода. В подвале Джордж видит объявление шпионского клуба и знакомится с мальчиком, который не ходит в школу и следит за соседом в чёрном. Задания становятся всё рискованнее. И всё труднее понять, кто в этой игре говорит неправду и зачем.
@@ -3171,6 +3193,8 @@
       С новым приятелем легко следить за соседом и очень трудно говорить о себе. А дружба начинается как раз со второго.
     fear_courage: >-
       За шпионскими играми удобно прятать то, чего боишься на самом деле, но только до поры.
+    poverty: >-
+      Папа потерял работу, дом пришлось продать, и Джордж старательно делает вид, что всё это мелочи.
 
 - id: stedman-skandar
   title: "Скандар. Похититель единорогов"
@@ -3208,20 +3232,20 @@
   age: [16, 17]
   best_age: 17
   length: long
-  main_themes: [siblings, big_questions]
-  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, in_shadow, twins, father, mother, philosophy, literary_puzzle, family_saga]
-  first_choice_for: [in_shadow, family_saga]
+  main_themes: [big_questions, siblings]
+  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, note_child_death, in_shadow, twins, father, mother, philosophy, literary_puzzle, family_saga, adult_literature, american_literature, nobel_laureates, long_novel]
+  first_choice_for: [family_saga, adult_literature, american_literature, nobel_laureates, long_novel]
   similar: [steynbek-o-myshakh-i-lyudyakh, garsia-markes-sto-let-odinochestva, makkalou-poyushchie-v-ternovnike, smit-derevo-rastyot-v-brukline, dostoevskiy-prestuplenie-i-nakazanie, mitchell-unesennye-vetrom, li-ubit-peresmeshnika]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
     Адам Траск приезжает в калифорнийскую долину строить рай для жены, а та стреляет в него и бросает новорождённых близнецов. Мальчики растут, считая мать умершей. Светлого Арона любят все; хмурый Кэл отчаянно добивается отцовской любви и боится, что унаследовал зло. В двух поколениях семьи повторяется история Каина и Авеля, и мудрый слуга-китаец ищет в ней одно слово, от которого зависит, обречён ли человек.
   retellings:
-    siblings: >-
-      Один сын дарит отцу всё, что заработал, и слышит, что лучше бы он был как брат. Из такой минуты, по Стейнбеку, растёт почти всё зло.
     big_questions: >-
       Дурная кровь ничего не решает: человеку не обещано и не приказано победить зло в себе, но он может.
     family_secret: >-
       Один из близнецов узнаёт, кто их мать, и должен решить, говорить ли об этом брату.
+    siblings: >-
+      Одного брата любят просто так, другой из кожи вон лезет, чтобы отец его заметил. Из этой обиды, по Стейнбеку, растёт почти всё зло.
 
 - id: steynbek-o-myshakh-i-lyudyakh
   title: "О мышах и людях"
@@ -3233,7 +3257,7 @@
   best_age: 15
   length: short
   main_themes: [friendship]
-  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, intellectual_disability, rich_and_poor]
+  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, intellectual_disability, rich_and_poor, nobel_laureates]
   similar: [kiz-tsvety-dlya-eldzhernona, li-ubit-peresmeshnika, kheminguey-starik-i-more, hinton-izgoi, myuray-umnik, remark-tri-tovarishcha]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3256,7 +3280,7 @@
   best_age: 16
   length: short
   main_themes: [temptation]
-  tags: [protector, rebel, family_home, journey, real_world, timeless, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, global_south, treasure]
+  tags: [protector, rebel, family_home, journey, real_world, timeless, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, global_south, treasure, latin_america]
   similar: [steynbek-o-myshakh-i-lyudyakh, kheminguey-starik-i-more, sepulveda-starik-kotoryy-chital, gogol-portret, pushkin-pikovaya-dama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3306,8 +3330,8 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [quiet_observer, thinker, investigation, school_life, past_era, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_discrimination, note_suicide_mention, note_bullying, young_detectives, boarding_school, closed_circle, girls_friendship, period_mystery]
-  first_choice_for: [whodunit, boarding_school, closed_circle, young_detectives, period_mystery]
+  tags: [quiet_observer, thinker, investigation, school_life, past_era, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_discrimination, note_suicide_mention, note_bullying, young_detectives, boarding_school, closed_circle, girls_friendship, period_mystery, cozy_mystery]
+  first_choice_for: [whodunit, boarding_school, closed_circle, young_detectives, period_mystery, cozy_mystery]
   similar: [vudfayn-tayna-zavodnogo-vorobya, springer-enola-holms, kleverli-dnevnik-propavshey-sestry, bredli-sladost-na-korochke-piroga, kristi-ubiystvo-v-vostochnom-ekspresse, chayld-posmotri-mne-v-glaza, bredli-polnoch-v-otele-barkli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3332,8 +3356,8 @@
   best_age: 15
   length: short
   main_themes: [unsolved_mystery, temptation]
-  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters, gothic, human_experiments]
-  first_choice_for: [temptation]
+  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters, gothic, human_experiments, single_sitting, classic_horror]
+  first_choice_for: [temptation, single_sitting, classic_horror]
   similar: [uayld-portret-doriana-greya, shelli-frankenshteyn, uells-chelovek-nevidimka, stoker-drakula, doyl-sobaka-baskerviley, gogol-portret]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3346,6 +3370,8 @@
   hooks:
     unsolved_mystery: >-
       Почему безупречный доктор завещал всё негодяю, от одного вида которого бросает в дрожь? Ответ за обшарпанной дверью в лондонском переулке.
+    real_scare: >-
+      Никто не может описать лицо мистера Хайда, но каждого, кто встретил его в ночном Лондоне, пробирает дрожь.
 
 - id: stivenson-kazhdyy-v-nashey-seme
   title: "Каждый в нашей семье кого-нибудь да убил"
@@ -3358,8 +3384,8 @@
   best_age: 17
   length: long
   main_themes: [whodunit]
-  tags: [joker, thinker, investigation, family_home, real_world, set_today, funny, twist, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_drugs, note_alcohol, note_abduction, closed_circle, satire, mountains, books_writing]
-  first_choice_for: [closed_circle]
+  tags: [joker, thinker, investigation, family_home, real_world, set_today, funny, twist, gripping, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_drugs, note_alcohol, note_abduction, closed_circle, satire, mountains, books_writing, black_humour, comic_mystery]
+  first_choice_for: [closed_circle, black_humour, comic_mystery]
   similar: [perrin-opasnaya-igra-babuli, tyorton-sem-smertey-eveliny-hardkasl, kristi-ubiystvo-rodzhera-ekroyda, ayatsudzi-ubiystva-v-desyatiugolnom-dome, strugatskie-otel-u-pogibshego-alpinista, staut-gde-tsezar-krovyu-istekal]
   confirmed_by: https://beta.livelib.ru/review/2949496-kazhdyj-v-nashej-seme-kogonibud-da-ubil-bendzhamin-stivenson
   annotation: >-
@@ -3429,8 +3455,8 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, vampires, team_of_friends, monster_hunters, gothic]
-  first_choice_for: [vampires, gothic]
+  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, vampires, team_of_friends, monster_hunters, gothic, classic_horror]
+  first_choice_for: [vampires, gothic, classic_horror]
   similar: [shelli-frankenshteyn, stivenson-dzhekil-i-khayd, tolstoy-ak-upyr, uayld-portret-doriana-greya, leru-prizrak-opery, kollinz-zhenshchina-v-belom, king-siyanie]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -3453,8 +3479,8 @@
   best_age: 16
   length: medium
   main_themes: [friendship, betrayal]
-  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, girls_friendship, friends_drifting, faith, theatre_film, father, leaving_school, friend_reconciliation]
-  first_choice_for: [friendship, betrayal, friends_drifting, girls_friendship, friend_reconciliation, faith]
+  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, girls_friendship, friends_drifting, faith, theatre_film, father, leaving_school, friend_reconciliation, friend_stayed_silent, best_friend_quarrel, religious_family]
+  first_choice_for: [friendship, betrayal, friends_drifting, girls_friendship, friend_reconciliation, faith, friend_stayed_silent, best_friend_quarrel, religious_family]
   similar: [anderson-govori, born-vse-mesta-gde-ya-plakala, viven-poslednie-paren-i-devushka-na-zemle, oliver-prezhde-chem-ya-upadu, reynhardt-skazhi-nam-pravdu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3466,6 +3492,8 @@
       В самую трудную минуту Эмори не услышала от подруги, что та на её стороне, и помириться получится, только когда Ханна это признает.
     big_questions: >-
       Дочь пастора разрешает себе спросить, во что верит она сама, если не повторять за отцом.
+    parents_conflict: >-
+      Ханна выросла в семье пастора и впервые спрашивает себя, во что верит она сама, а во что за неё верит отец.
 
 - id: stoun-zhazhda-zhizni
   title: "Жажда жизни"
@@ -3477,8 +3505,8 @@
   best_age: 17
   length: long
   main_themes: [art_music, vocation]
-  tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, failure, unrequited_love, drawing]
-  first_choice_for: [art_music, drawing]
+  tags: [dreamer, outsider, big_passion, past_era, real_world, long_ago, moving, inspiring, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_suicide, note_self_harm, note_mental_illness, note_hunger, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, failure, unrequited_love, drawing, doubting_talent, art_career, art_history]
+  first_choice_for: [art_music, drawing, art_history]
   similar: [gomperts-neponyatnoe-iskusstvo, kronin-tsitadel, gogol-portret, steynbek-k-vostoku-ot-edema, gesse-siddkhartkha]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -3518,6 +3546,8 @@
       Первое правило ученика волшебника: демон не должен узнать твоё настоящее имя. Угадай, что узнаёт Бартимеус.
     magic_creatures: >-
       Джинн меняет обличья, язвит в сносках и только и ждёт, когда юный хозяин ошибётся в заклинании.
+    comic_trouble: >-
+      Джинн вынужден слушаться мальчишку и отводит душу в сносках, где достаётся всем волшебникам сразу.
 
 - id: straud-krichashchaya-lestnitsa
   title: "Кричащая лестница"
@@ -3531,8 +3561,8 @@
   best_age: 14
   length: long
   main_themes: [real_scare, whodunit]
-  tags: [adventurer, investigation, among_friends, on_their_own, uncanny_world, set_today, scary, gripping, funny, ends_well, moderate, girl_lead, no_romance, teen_favourite, note_frightening, note_death, note_child_death, note_violence, note_suicide_mention, note_alcohol, ghosts, young_detectives, team_of_friends, warrior_girl, urban_fantasy, monster_hunters, haunted_house, magic_detective, cold_case]
-  first_choice_for: [real_scare, ghosts, young_detectives, monster_hunters, haunted_house, magic_detective]
+  tags: [adventurer, investigation, among_friends, on_their_own, uncanny_world, set_today, scary, gripping, funny, ends_well, moderate, girl_lead, no_romance, teen_favourite, note_frightening, note_death, note_child_death, note_violence, note_suicide_mention, note_alcohol, ghosts, young_detectives, team_of_friends, warrior_girl, urban_fantasy, monster_hunters, haunted_house, magic_detective, cold_case, intense_horror]
+  first_choice_for: [real_scare, ghosts, young_detectives, monster_hunters, haunted_house, magic_detective, intense_horror]
   similar: [straud-amulet-samarkanda, ritter-dzhekabi, bleyk-anna-v-krovavo-alom, lendi-syshchik-skelet, dileyni-uchenik-vedmaka, shvab-arhiv, riggz-dom-strannyh-detey, dashkevich-graf-averin]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -3581,7 +3611,7 @@
   best_age: 14
   length: medium
   main_themes: [space]
-  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, note_frightening, aliens, alien_planet]
+  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, note_frightening, aliens, alien_planet, soviet_science_fiction]
   similar: [bulychev-poselok, lem-nepobedimyy, strugatskie-obitaemyy-ostrov, bredberi-marsianskie-khroniki, saymak-peresadochnaya-stantsiya, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3603,8 +3633,8 @@
   best_age: 16
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, adventurer, hard_times, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_alcohol, aliens, uprising, mind_control, nuclear_disaster, alien_planet]
-  first_choice_for: [mind_control]
+  tags: [rebel, adventurer, hard_times, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_alcohol, aliens, uprising, mind_control, nuclear_disaster, alien_planet, soviet_science_fiction, politics]
+  first_choice_for: [mind_control, soviet_science_fiction, politics]
   similar: [oruell-1984, lukyanenko-tantsy-na-snegu, bredberi-451-gradus-po-farengeytu, haui-ukrytie, gerbert-dyuna, azimov-akademiya]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -3629,8 +3659,8 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains, mystery_hotel]
-  first_choice_for: [closed_circle, mystery_hotel]
+  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains, mystery_hotel, science_fiction_mystery]
+  first_choice_for: [closed_circle, mystery_hotel, science_fiction_mystery]
   similar: [kristi-desyat-negrityat, strugatskie-piknik-na-obochine, saymak-zapovednik-goblinov, tyorton-poslednee-ubiystvo-v-kontse-vremyon, stivenson-kazhdyy-v-nashey-seme, krauch-sosny]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -3653,8 +3683,8 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, big_questions]
-  tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father, wishes, anomaly_zone]
-  first_choice_for: [anomaly_zone]
+  tags: [rebel, adventurer, journey, future_science, last_century, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_alcohol, note_illness, note_frightening, aliens, antihero, father, wishes, anomaly_zone, philosophical_science_fiction, soviet_science_fiction]
+  first_choice_for: [anomaly_zone, philosophical_science_fiction, soviet_science_fiction]
   similar: [lem-solyaris, strugatskie-trudno-byt-bogom, dik-mechtayut-li-androidy, dyakov-k-svetu, lukyanenko-chernovik, bruks-territoriya-chudovishch, haui-ukrytie]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3679,6 +3709,7 @@
   length: medium
   main_themes: [everyday_magic, comic_trouble]
   tags: [thinker, big_passion, magic_nearby, last_century, funny, warm, ends_well, demanding, man_lead, no_romance, sure_hit, classic, note_animal_death, note_alcohol, satire, slavic_folklore, hackers, absurd, comic_fantasy]
+  first_choice_for: [comic_fantasy]
   similar: [saymak-zapovednik-goblinov, pratchett-mor-uchenik-smerti, adams-avtostopom-po-galaktike, lem-zvyozdnye-dnevniki, uspenskiy-tam-gde-nas-net, bulgakov-master-i-margarita]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -3706,8 +3737,8 @@
   best_age: 16
   length: medium
   main_themes: [big_questions, against_the_system]
-  tags: [protector, thinker, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_tragically, demanding, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_loved_one_death, note_child_death, note_alcohol, note_persecution, note_sexual_content, note_abduction, knights, philosophy, royal_court, spies, undercover]
-  first_choice_for: [big_questions]
+  tags: [protector, thinker, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_tragically, demanding, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_loved_one_death, note_child_death, note_alcohol, note_persecution, note_sexual_content, note_abduction, knights, philosophy, royal_court, spies, undercover, moral_dilemma, philosophical_science_fiction]
+  first_choice_for: [big_questions, moral_dilemma]
   similar: [gerbert-dyuna, lem-solyaris, bredberi-451-gradus-po-farengeytu, azimov-konets-vechnosti, shvarts-drakon, oruell-1984]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -3730,7 +3761,8 @@
   best_age: 17
   length: short
   main_themes: [big_questions]
-  tags: [thinker, among_friends, big_passion, future_science, last_century, thoughtful, dark, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_suicide, note_death, note_alcohol, maths_physics, philosophy]
+  tags: [thinker, among_friends, big_passion, future_science, last_century, thoughtful, dark, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_suicide, note_death, note_alcohol, maths_physics, philosophy, existentialism, moral_dilemma]
+  first_choice_for: [existentialism]
   similar: [lem-solyaris, lyu-zadacha-tryoh-tel, chan-istoriya-tvoey-zhizni, dyachenko-vita-nostra, azimov-konets-vechnosti]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3752,7 +3784,7 @@
   best_age: 17
   length: long
   main_themes: [games, loved_one_ill]
-  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, sibling_loss, father, minecraft]
+  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, sibling_loss, father, minecraft, brother_loss]
   first_choice_for: [autism, minecraft]
   similar: [hornbi-moy-malchik, heddon-ubiystvo-sobaki, simsion-proekt-rozi, moyes-odin-plyus-odin, myuray-umnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3828,8 +3860,8 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, first_love]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, friend_loss, friend_illness, east_asia, shyness, love_and_illness, japan]
-  first_choice_for: [friend_loss, friend_illness, love_and_illness]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, friend_loss, friend_illness, east_asia, shyness, love_and_illness, japan, light_novel, tearjerker]
+  first_choice_for: [friend_loss, friend_illness, love_and_illness, tearjerker]
   similar: [grin-vinovaty-zvezdy, sinkay-tvoyo-imya, son-mindal, kavamura-esli-vse-koshki-v-mire-ischeznut, kuk-polnochnoe-solntse, sparks-speshi-lyubit]
   confirmed_by: https://dzen.ru/a/ZVY5hGj3lh4vbStz
   annotation: >-
@@ -3855,8 +3887,8 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, rebel, big_passion, real_world, last_century, long_ago, inspiring, ends_well, moderate, woman_lead, no_romance, niche, true_story, popular_science, short_stories, note_discrimination, note_death, note_illness, note_persecution, girls_rights, biology, maths_physics, medicine, inventions, chemistry, women_in_science]
-  first_choice_for: [girls_rights, women_in_science]
+  tags: [thinker, rebel, big_passion, real_world, last_century, long_ago, inspiring, ends_well, moderate, woman_lead, no_romance, niche, true_story, popular_science, short_stories, note_discrimination, note_death, note_illness, note_persecution, girls_rights, biology, maths_physics, medicine, inventions, chemistry, women_in_science, science_career, scientist_biography]
+  first_choice_for: [girls_rights, women_in_science, scientist_biography]
   similar: [kin-ischezayushchaya-lozhka, kelli-evolyutsiya-kelpurnii, bronshteyn-solnechnoe-veshchestvo, yusufzay-ya-malala, feynman-vy-konechno-shutite, harding-derevo-lzhi]
   confirmed_by: https://livelib.ru/review/4709995-52-upryamye-zhenschiny-uchenye-kotorye-izmenili-mir-rejchel-svejbi
   annotation: >-
@@ -3880,8 +3912,8 @@
   best_age: 13
   length: medium
   main_themes: [poverty, early_responsibility]
-  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, drinking_parent, absent_father, music, combat_sports, mother, shyness, embarrassing_parents, stage_fright, false_persona, singing]
-  first_choice_for: [unsafe_home, early_responsibility, fear_courage, poverty, drinking_parent, stage_fright, combat_sports, music, singing]
+  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, drinking_parent, absent_father, music, combat_sports, mother, shyness, embarrassing_parents, stage_fright, false_persona, singing, mocked_for_clothes, unathletic_beginner, hidden_creative_work, unknown_father, single_mother, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame]
+  first_choice_for: [unsafe_home, early_responsibility, fear_courage, poverty, drinking_parent, stage_fright, combat_sports, music, singing, hidden_creative_work, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame]
   similar: [eriksen-ostorozhno-pitbul-terye, shmidt-poka-normalno, stark-pust-tantsuyut-belye-medvedi, khyofler-tanets-glubokovodnoy-meduzy, uilson-razrisovannaya-mama, khanipaev-tipa-ya, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://bibliogid.ru/cat/vypuski/2017/1/zarubezhnaya-khudozhestvennaya/12316-ballada-o-slomanom-nose
   annotation: >-
@@ -3901,6 +3933,8 @@
       Наедине с собой Барт поёт прекрасно, а стоит кому-то прислушаться, и голос отказывает.
     friendship: >-
       Барт никого не пускал в свою жизнь, но одноклассница, не умеющая хранить секреты, не спрашивает.
+    bullying: >-
+      Барт старается быть незаметным, чтобы в школе не узнали, как он живёт, хотя стыдиться ему нечего.
 
 - id: svirskiy-ryzhik
   title: "Рыжик"

@@ -36,8 +36,8 @@
   best_age: 15
   length: long
   main_themes: [myths, magic_love]
-  tags: [protector, journey, magic_world, timeless, gripping, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, east_asia, warrior_girl, dragons, love_triangle, mother, royal_court, epic_fantasy, retold_tale, demigods, asian_fantasy, immortality]
-  first_choice_for: [myths, warrior_girl, asian_fantasy]
+  tags: [protector, journey, magic_world, timeless, gripping, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_violence, note_alcohol, east_asia, warrior_girl, dragons, love_triangle, mother, royal_court, epic_fantasy, retold_tale, demigods, asian_fantasy, immortality, china]
+  first_choice_for: [myths, warrior_girl, asian_fantasy, china]
   similar: [chzhao-pesn-serebra, lim-shest-alyh-zhuravley, o-devushka-kotoraya-upala-v-more, kagava-lisya-ten, mafi-pletyonoe-korolevstvo, sikkarelli-posledniy-namsara]
   confirmed_by: https://www.livelib.ru/review/3523474-doch-lunnoj-bogini-syu-linn-tan
   annotation: >-
@@ -61,8 +61,8 @@
   best_age: 14
   length: short
   main_themes: [emigration]
-  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father, language_barrier, homesickness]
-  first_choice_for: [emigration, refugees, language_barrier]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father, language_barrier, homesickness, forced_departure, simple_russian, illustrated_book]
+  first_choice_for: [emigration, refugees, language_barrier, forced_departure, simple_russian, illustrated_book]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, biye-voyna-katrin, kvok-devushka-v-perevode, tor-ostrov-v-more, endryus-my-dali-slovo]
   confirmed_by: https://mama-mama.ru/beremenost-i-rody/7-9-let/graficheskie-romanyi-detskoe-ili-nedetskoe/
   annotation: >-
@@ -84,8 +84,8 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance, anxiety]
-  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, exhaustion, shyness, drawing, books_writing, false_persona, making_comics]
-  first_choice_for: [anxiety, self_acceptance, shyness, graphic_novel]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, exhaustion, shyness, drawing, books_writing, false_persona, making_comics, study_burnout, art_career, fear_of_judgement, coping_with_feelings, simple_russian]
+  first_choice_for: [anxiety, self_acceptance, shyness, graphic_novel, fear_of_judgement, simple_russian]
   similar: [keyn-introverty, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, chiarrochi-podruzhis-s-soboy, primachenko-k-sebe-nezhno, yagisava-dni-v-knizhnom-morisaki]
   annotation: >-
     Дебби репетирует телефонные звонки, придумывает отговорки от вечеринок и полночи вспоминает, что не так сказала днём. Лучший вечер для неё — дождь, чай и книга. В коротких чёрно-белых комиксах художница рассказывает, как заканчивала учёбу, встретила очень общительного Джейсона и вышла на первую работу, всё время подозревая, что с ней что-то не в порядке. Каждая сценка занимает страницу, и тихие люди узнают себя почти в любой.
@@ -98,6 +98,8 @@
       Дебби годами думала, что с ней что-то не так, а ей просто нужно больше тишины, чем другим.
     quiet_joys: >-
       Книга, чай, дождь и никаких планов: Дебби рисует счастье, которому не нужна компания.
+    vocation: >-
+      В шумном офисе Дебби выдыхается, за рисованием оживает и понемногу решается принять это всерьёз.
 
 - id: tashyan-kak-ya-byl-geymerom
   title: "Как я был геймером"
@@ -135,8 +137,8 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, visible_difference, parents_quarrel, absent_mother, parent_affair, satire, books_writing, young_writer, school_comedy]
-  first_choice_for: [parent_affair, comic_trouble, diary_form]
+  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, visible_difference, parents_quarrel, absent_mother, parent_affair, satire, books_writing, young_writer, school_comedy, first_relationship, boy_appearance, changing_body, british_humour]
+  first_choice_for: [parent_affair, comic_trouble, diary_form, boy_appearance, changing_body]
   similar: [kebot-dnevniki-printsessy, kalberak-venetsiya-ne-v-italii, shmidt-bitvy-po-sredam, kyoyper-otel-bolshaya-l, hageryup-markus-i-diana, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -165,7 +167,7 @@
   best_age: 11
   length: long
   main_themes: [other_world, rivalry]
-  tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, feeling_worthless, cats, winter_holidays, curses, trials_tournament, mystery_hotel]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, feeling_worthless, cats, winter_holidays, curses, trials_tournament, mystery_hotel, labelled_bad]
   first_choice_for: [other_world, curses, trials_tournament, rivalry]
   similar: [alston-amari-i-bratstvo-nochi, rouling-filosofskiy-kamen, messendzher-lunnyy-zhavoronok, shcherba-chasodei-chasovoy-klyuch, stedman-skandar, guterson-tayna-otelya-zimniy-dom, dzhons-hodyachiy-zamok]
   confirmed_by: https://beta.livelib.ru/review/936198-nevermur-ispytaniya-morrigan-krou-dzhessika-taunsend
@@ -237,7 +239,7 @@
   best_age: 16
   length: short
   main_themes: [friendship]
-  tags: [rebel, thinker, school_life, among_friends, real_world, last_century, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_alcohol, soviet_life, gifted, friends_drifting, leaving_school]
+  tags: [rebel, thinker, school_life, among_friends, real_world, last_century, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_alcohol, soviet_life, gifted, friends_drifting, leaving_school, perfectionism, boring_lessons, undecided_future]
   first_choice_for: [leaving_school]
   similar: [polonskiy-dozhivem-do-ponedelnika, vasilev-zavtra-byla-voyna, vyazemskiy-shut, aleksin-bezumnaya-evdokiya, shcherbakova-vam-i-ne-snilos]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -263,7 +265,7 @@
   best_age: 13
   length: short
   main_themes: [growing_up, first_love]
-  tags: [dreamer, protector, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_animal_cruelty, note_animal_death, note_violence, note_bullying, note_suicide_mention, unrequited_love, soviet_life, street_gangs]
+  tags: [dreamer, protector, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_animal_cruelty, note_animal_death, note_violence, note_bullying, note_suicide_mention, unrequited_love, soviet_life, street_gangs, crush_on_girl]
   similar: [fraerman-dikaya-sobaka-dingo, pogodin-dubravka, frolov-chto-k-chemu, krapivin-kolybelnaya-dlya-brata, bredberi-vino-iz-oduvanchikov]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -362,8 +364,8 @@
   best_age: 17
   length: medium
   main_themes: [whodunit, unsolved_mystery]
-  tags: [thinker, investigation, past_era, real_world, last_century, thoughtful, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_child_death, note_death, royal_court, knights, lies, great_detective, period_mystery, cold_case]
-  first_choice_for: [cold_case]
+  tags: [thinker, investigation, past_era, real_world, last_century, thoughtful, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_child_death, note_death, royal_court, knights, lies, great_detective, period_mystery, cold_case, english_history]
+  first_choice_for: [cold_case, english_history]
   similar: [kristi-ubiystvo-rodzhera-ekroyda, chesterton-nevedenie-ottsa-brauna, vayner-vizit-k-minotavru, matveeva-pereval-dyatlova, morton-dom-u-ozera, kollinz-lunnyy-kamen]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -411,7 +413,7 @@
   best_age: 16
   length: medium
   main_themes: [space, robots]
-  tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics, space_opera]
+  tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics, space_opera, comic_science_fiction, hard_science_fiction]
   first_choice_for: [robots]
   similar: [veyer-proekt-ave-mariya, uells-otkaz-vseh-sistem, adams-avtostopom-po-galaktike, chaykovski-deti-vremeni, klayn-pervomu-igroku-prigotovitsya, gromyko-ulanov-kosmobiolukhi]
   confirmed_by: https://fantlab.ru./blogarticle78540
@@ -433,8 +435,8 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, adventurer, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_frightening, note_death, small_town, monsters, sea, young_detectives, birth_family_search, mermaids, mystery_hotel]
-  first_choice_for: [unsolved_mystery, small_town, monsters]
+  tags: [quiet_observer, adventurer, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_frightening, note_death, small_town, monsters, sea, young_detectives, birth_family_search, mermaids, mystery_hotel, mild_horror]
+  first_choice_for: [unsolved_mystery, small_town, monsters, mild_horror]
   similar: [guterson-tayna-otelya-zimniy-dom, daggan-chto-to-ne-tak-v-gorode-ideal, milford-dom-iz-zelyonogo-stekla, skhap-lampyoshka, tornton-otel-posledniy-shans, hirsh-dnevnik-3, taunsend-ispytaniya-morrigan-krou]
   confirmed_by: https://bibliogid.ru/skoro-kniga/12855-morskaya-saga-o-druzhbe-otryvok-iz-knigi-tomasa-tejlora-zlomandr
   annotation: >-
@@ -484,8 +486,8 @@
   best_age: 14
   length: long
   main_themes: [quest, great_evil]
-  tags: [quiet_observer, protector, journey, among_friends, magic_world, timeless, inspiring, gripping, thoughtful, ends_bittersweet, demanding, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_frightening, epic_fantasy, fae, team_of_friends, ordinary_hero]
-  first_choice_for: [great_evil, quest, epic_fantasy]
+  tags: [quiet_observer, protector, journey, among_friends, magic_world, timeless, inspiring, gripping, thoughtful, ends_bittersweet, demanding, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_frightening, epic_fantasy, fae, team_of_friends, ordinary_hero, classic_fantasy]
+  first_choice_for: [great_evil, quest, epic_fantasy, classic_fantasy]
   similar: [le-guin-volshebnik-zemnomorya, paolini-eragon, perumov-elfiyskiy-klinok, tolkin-khobbit, pekhov-kradushchiysya-v-teni, sanderson-pepel-i-stal, adams-obitateli-holmov, semyonova-volkodav]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -512,8 +514,8 @@
   best_age: 12
   length: medium
   main_themes: [quest]
-  tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, funny, ends_well, moderate, creature_lead, no_romance, teen_favourite, classic, note_death, note_loved_one_death, note_animal_death, note_abduction, dragons, fae, treasure, epic_fantasy, ordinary_hero]
-  first_choice_for: [quest, epic_fantasy, ordinary_hero]
+  tags: [quiet_observer, journey, magic_world, timeless, gripping, warm, funny, ends_well, moderate, creature_lead, no_romance, teen_favourite, classic, note_death, note_loved_one_death, note_animal_death, note_abduction, dragons, fae, treasure, epic_fantasy, ordinary_hero, classic_fantasy]
+  first_choice_for: [quest, epic_fantasy, ordinary_hero, classic_fantasy]
   similar: [tolkin-bratstvo-koltsa, paolini-eragon, lyuis-lev-koldunya-i-platyanoy-shkaf, flanagan-ruiny-gorlana, le-guin-volshebnik-zemnomorya, ende-beskonechnaya-istoriya, adams-obitateli-holmov, larvud-legenda-o-podkine]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -539,8 +541,8 @@
   best_age: 14
   length: long
   main_themes: [swashbuckling, injustice_repression]
-  tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, note_child_death, russian_history, royal_court]
-  first_choice_for: [russian_history]
+  tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, note_child_death, russian_history, royal_court, russian_tsars]
+  first_choice_for: [russian_history, russian_tsars]
   similar: [pushkin-kapitanskaya-dochka, skott-ayvengo, gogol-taras-bulba, dyuma-tri-mushketyora, tolstoy-ak-upyr, pasternak-zoloto-khravna]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -565,7 +567,7 @@
   best_age: 15
   length: short
   main_themes: [real_scare]
-  tags: [protector, past_era, investigation, uncanny_world, long_ago, scary, dark, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_death, note_suicide_mention, note_mental_illness, vampires, balls_manors, ghosts, curses, gothic]
+  tags: [protector, past_era, investigation, uncanny_world, long_ago, scary, dark, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_death, note_suicide_mention, note_mental_illness, vampires, balls_manors, ghosts, curses, gothic, russian_horror, classic_horror]
   first_choice_for: [vampires]
   similar: [gogol-viy, stoker-drakula, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, leru-prizrak-opery, shelli-frankenshteyn]
   public_domain: true
@@ -786,8 +788,8 @@
   best_age: 16
   length: long
   main_themes: [big_questions, war]
-  tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, russian_history, balls_manors, philosophy]
-  first_choice_for: [russian_history]
+  tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, russian_history, balls_manors, philosophy, russian_classics, long_novel, napoleonic_wars]
+  first_choice_for: [russian_history, long_novel, napoleonic_wars]
   similar: [mitchell-unesennye-vetrom, gyugo-otverzhennye, tekkerey-yarmarka-tshcheslaviya, pushkin-evgeniy-onegin, dostoevskiy-idiot, steynbek-k-vostoku-ot-edema]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -809,8 +811,8 @@
   age: [11, 12]
   best_age: 11
   length: medium
-  main_themes: [temptation, everyday_magic]
-  tags: [joker, school_life, magic_nearby, magic_world, last_century, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_abduction, soviet_life, hockey, lies, wishes]
+  main_themes: [temptation]
+  tags: [joker, school_life, magic_nearby, magic_world, last_century, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_abduction, soviet_life, lies, wishes, unearned_success]
   first_choice_for: [temptation, wishes]
   similar: [lagin-starik-khottabych, veltistov-elektronik, kryus-tim-taler, abramov-vyshe-radugi, nesbit-pyatero-detey-i-ono, tompson-styortyy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -822,10 +824,10 @@
     friendship: >-
       Лучший друг говорит Толику неприятную правду, когда все остальные восторгаются. Ради такого стоит отказаться от любого волшебства.
   hooks:
-    everyday_magic: >-
-      Целый коробок желаний в кармане школьника. Жаль, что исполняются они в точности так, как сказано, и что у коробка есть хозяин.
     comic_trouble: >-
       Желания исполняются мгновенно, и после каждого Толику приходится выкручиваться.
+    everyday_magic: >-
+      Целый коробок желаний в кармане школьника. Жаль, что исполняются они в точности так, как сказано, и что у коробка есть хозяин.
 
 - id: tompson-banka-so-svetlyachkami
   title: "Банка со светлячками"
@@ -837,8 +839,8 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, fear_courage]
-  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, abusive_parent, mother, ciphers, runaway]
-  first_choice_for: [unsafe_home, step_parent, abusive_parent]
+  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, abusive_parent, mother, ciphers, runaway, abusive_stepfather, escaping_abuse, many_fears, vivid_imagination]
+  first_choice_for: [unsafe_home, step_parent, abusive_parent, abusive_stepfather, escaping_abuse]
   similar: [tompson-malchik-zolotaya-rybka, uilson-pechenka, bredli-voyna-kotoraya-spasla, tor-mayak-i-zvyozdy, epplgeyt-krenshou, skhap-lampyoshka]
   annotation: >-
     Среди ночи мама увозит одиннадцатилетнего Нейта из дома, подальше от своего сожителя Гэри. Они прячутся в заброшенном холодном коттедже. Потом мама уезжает за продуктами и не возвращается. Нейт, который боится темноты, остаётся один и не смеет позвать на помощь: вдруг их найдёт Гэри? Компанию ему составляют давно забытый воображаемый друг и девочка из соседней усадьбы, разгадывающая старую цепочку загадок.
@@ -858,8 +860,8 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, whodunit]
-  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, young_detectives, missing_person]
-  first_choice_for: [anxiety, panic, social_withdrawal, germ_phobia, missing_person]
+  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, young_detectives, missing_person, brother_loss, obsessive_compulsive, asking_for_help]
+  first_choice_for: [anxiety, panic, social_withdrawal, germ_phobia, missing_person, obsessive_compulsive]
   similar: [sted-shpion-i-lzhets, shtaynkhyofel-riko-oskar, palasio-chudo, voltts-alyaska, heddon-ubiystvo-sobaki, maknikoll-slovno-iskra]
   confirmed_by: https://artdelivre.ru/product/malchik-zolotaya-rybka/
   annotation: >-
@@ -875,6 +877,8 @@
       У того, что мучает Мэттью, есть название, и есть врачи, которые умеют с этим помогать.
     loneliness: >-
       Мэттью знает распорядок всех соседей, а разговаривает чаще всего с пятном на обоях.
+    grief: >-
+      За страхом микробов прячется горе, о котором Мэттью ни с кем не говорил, и вина, которой на нём нет.
   hooks:
     whodunit: >-
       Тихий тупик, несколько домов, пропавший малыш — и свидетель, у которого все соседи записаны по минутам.
@@ -889,8 +893,8 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance]
-  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, public_shame, parents_quarrel, feeling_worthless, dogs, anger, friend_reconciliation, elderly_friend, parallel_worlds, wishes]
-  first_choice_for: [guilt_conscience, self_acceptance, anger, parents_quarrel, feeling_worthless]
+  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, public_shame, parents_quarrel, feeling_worthless, dogs, anger, friend_reconciliation, elderly_friend, parallel_worlds, wishes, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, caused_harm, making_amends]
+  first_choice_for: [guilt_conscience, self_acceptance, anger, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, making_amends]
   similar: [tompson-malchik-zolotaya-rybka, uelford-puteshestvie-vo-vremeni-s-homyakom, heyg-byt-kotom, lederman-teoriya-neveroyatnostey, korman-restart, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://godliteratury.ru/articles/2020/11/08/chudesa-v-reshete
   annotation: >-
@@ -915,8 +919,8 @@
   best_age: 11
   length: medium
   main_themes: [poverty, guilt_conscience]
-  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, family_money_loss, drawing, lies, fame, rich_and_poor, ciphers]
-  first_choice_for: [guilt_conscience, poverty, lies, family_money_loss, drawing]
+  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, family_money_loss, drawing, lies, fame, rich_and_poor, ciphers, unearned_success, mocked_for_clothes, poverty_shame, art_history]
+  first_choice_for: [guilt_conscience, poverty, lies, family_money_loss, drawing, unearned_success, mocked_for_clothes, poverty_shame]
   similar: [tompson-styortyy, epplgeyt-krenshou, uollyams-malchik-milliarder, konigsburg-iz-arhiva-missis-frankvayler, kottrell-boys-prosto-kosmos, svingen-ballada-o-slomannom-nose]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2023/05/14/chto-nuzhno-dlya-schastya-kogda-tebe-dvenadcat-chitaem-glavu-iz-knigi-talant-koula/
   annotation: >-
@@ -928,6 +932,8 @@
       Соврал он ради семьи, но чем громче аплодисменты, тем хуже Коулу спится.
     art_music: >-
       Школьный рисунок Коула объявлен шедевром, и теперь от него ждут второго такого же.
+    bullying: >-
+      Коула дразнят за бедность, как будто он сам выбирал, сколько денег будет у его семьи.
   hooks:
     unsolved_mystery: >-
       Картина больше века висит в музее у всех на виду, и никто ещё не прочёл спрятанную в ней подсказку.
@@ -942,8 +948,8 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, divorce]
-  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, abusive_parent, father, sea]
-  first_choice_for: [step_parent]
+  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, abusive_parent, father, sea, abusive_stepfather]
+  first_choice_for: [step_parent, abusive_stepfather]
   similar: [tor-ostrov-v-more, skhap-lampyoshka, hargreyv-dzhuliya-i-akula, bredli-voyna-kotoraya-spasla, kyoyer-kniga-vsekh-veshchey, tompson-banka-so-svetlyachkami]
   confirmed_by: library-lists
   annotation: >-
@@ -965,8 +971,8 @@
   best_age: 12
   length: medium
   main_themes: [emigration]
-  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, foster_family, ethnic_hostility, refugees, holocaust, second_world_war, sea, sisters, language_barrier, homesickness]
-  first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, homesickness]
+  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, note_child_death, note_illness, foster_family, ethnic_hostility, refugees, holocaust, second_world_war, sea, sisters, language_barrier, homesickness, between_cultures, school_abroad, forced_departure]
+  first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, homesickness, school_abroad, forced_departure]
   similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, biye-voyna-katrin, gromova-sakharnyy-rebenok, frank-dnevnik-anny-frank, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -981,7 +987,7 @@
     war: >-
       На остров не падают бомбы, война приходит сюда в конвертах из Вены. Штеффи делает для родителей всё, что может, и в том, что может она так мало, нет её вины.
     bullying: >-
-      Штеффи изводят только за то, что она чужая. Она долго терпит молча, а заступник всё это время живёт с ней под одной крышей.
+      Штеффи изводят только за то, что она чужая. Её вины в этом нет, и терпеть молча она не обязана.
 
 - id: tor-pravda-ili-posledstviya
   title: "Правда или последствия"
@@ -993,8 +999,8 @@
   best_age: 12
   length: medium
   main_themes: [peer_pressure, betrayal]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, public_shame, bullying_witness, toxic_friendship, friends_drifting, girls_friendship, former_bully, school_popularity]
-  first_choice_for: [betrayal, peer_pressure, guilt_conscience, friends_drifting, bullying_witness, toxic_friendship]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, public_shame, bullying_witness, toxic_friendship, friends_drifting, girls_friendship, former_bully, school_popularity, befriending_outcast, betrayed_a_friend, replaced_by_friend, harmful_company, changing_body, caused_harm, failed_to_speak]
+  first_choice_for: [betrayal, peer_pressure, guilt_conscience, friends_drifting, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, school_popularity, failed_to_speak]
   similar: [zheleznikov-chuchelo, krasilshchik-tri-chetverti, mikheeva-ne-predavay-menya, britt-dzheyn-lisa-i-ya, bendzhamin-doklad-o-meduzah, spinelli-stargerl, tor-ostrov-v-more]
   confirmed_by: https://lifedon.info/culture/culture_miscellaneous/4511-vzroslye-igry.html
   annotation: >-
@@ -1087,8 +1093,8 @@
   best_age: 12
   length: medium
   main_themes: [swashbuckling, unsolved_mystery]
-  tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway, period_mystery]
-  first_choice_for: [swashbuckling, theatre_film]
+  tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway, period_mystery, acting_career, english_history]
+  first_choice_for: [swashbuckling, theatre_film, english_history]
   similar: [sergienko-kees-admiral-tyulpanov, drakht-pismo-korolyu, stivenson-ostrov-sokrovishch, tven-prints-i-nishchiy, satkliff-oryol-devyatogo-legiona, dyuma-tri-mushketyora]
   annotation: >-
     Юный актёр одалживает незнакомцу рукопись новой пьесы Шекспира, а тот и не думает её возвращать. Пытаясь исправить свою оплошность, Питер добывает сонет с шифром, и след ведёт к заговору против королевы Елизаветы. Между тем ему самому лучше бы не привлекать внимания: в театр он попал, сбежав из родной деревни, где швырнул камень в знатного соседа. Есть что скрывать и его напарнику по имени Кит, которому подозрительно хорошо даются женские роли.
@@ -1113,8 +1119,8 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, dogs, soviet_life, stray_animals]
-  first_choice_for: [dogs]
+  tags: [protector, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, dogs, soviet_life, stray_animals, tearjerker]
+  first_choice_for: [dogs, tearjerker]
   similar: [kemeron-zhizn-i-tsel-sobaki, samarskiy-raduga-dlya-druga, sergienko-do-svidaniya-ovrag, london-belyy-klyk, pennak-sobaka-pyos, kazakov-arktur-gonchiy-pes, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1208,8 +1214,8 @@
   best_age: 14
   length: long
   main_themes: [bullying, loneliness]
-  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, school_refusal, social_withdrawal, east_asia, team_of_friends, shyness, retold_tale, first_friend, wishes, japan]
-  first_choice_for: [bullying, loneliness, low_mood, school_refusal, social_withdrawal, east_asia, japan]
+  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, school_refusal, social_withdrawal, east_asia, team_of_friends, shyness, retold_tale, first_friend, wishes, japan, after_bullying, asking_for_help]
+  first_choice_for: [bullying, loneliness, low_mood, school_refusal, social_withdrawal, east_asia, japan, after_bullying, asking_for_help]
   similar: [son-mindal, natsukava-kot-kotoryy-lyubil-knigi, sinkay-tvoyo-imya, khigasino-magazin-chudes-namiya, sumino-khochu-sest-tvoyu-podzheludochnuyu, ness-golos-monstra, robinson-marni]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
   annotation: >-
@@ -1241,8 +1247,8 @@
   best_age: 16
   length: short
   main_themes: [rivalry, injustice_repression]
-  tags: [thinker, big_passion, hard_times, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_persecution, note_abduction, note_mental_illness, note_death, chess, mind, prison_escape]
-  first_choice_for: [chess]
+  tags: [thinker, big_passion, hard_times, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, classic, note_persecution, note_abduction, note_mental_illness, note_death, chess, mind, prison_escape, single_sitting, adult_literature]
+  first_choice_for: [chess, single_sitting, adult_literature]
   similar: [nabokov-zashchita-luzhina, frankl-skazat-zhizni-da, kafka-prevrashchenie, kheminguey-starik-i-more, toulz-dzhentlmen-v-moskve, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://beta.livelib.ru/review/1804450-shahmatnaya-novella-stefan-tsvejg-stefan-zweig-hg-von-redaktion-mller
   annotation: >-
@@ -1336,7 +1342,8 @@
   best_age: 16
   length: medium
   main_themes: [parents_conflict]
-  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, note_death, note_loved_one_death, note_illness, unrequited_love, father, medicine, balls_manors, philosophy]
+  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, note_death, note_loved_one_death, note_illness, unrequited_love, father, medicine, balls_manors, philosophy, russian_classics]
+  first_choice_for: [russian_classics]
   similar: [lermontov-geroy-nashego-vremeni, goncharov-obyknovennaya-istoriya, turgenev-pervaya-lyubov, dostoevskiy-prestuplenie-i-nakazanie, chekhov-vishnevyy-sad, pushkin-evgeniy-onegin]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1362,8 +1369,8 @@
   best_age: 16
   length: short
   main_themes: [first_love, heartbreak]
-  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, unrequited_love, love_triangle, father, summer_romance, boy_in_love]
-  first_choice_for: [unrequited_love]
+  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, unrequited_love, love_triangle, father, summer_romance, boy_in_love, crush_on_older, russian_classics]
+  first_choice_for: [unrequited_love, crush_on_older]
   similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-asya, fitsdzherald-velikiy-getsbi, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1406,8 +1413,8 @@
   best_age: 13
   length: medium
   main_themes: [voyage, guilt_conscience]
-  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, drinking_parent, runaway, satire, heist, slavery]
-  first_choice_for: [runaway, slavery]
+  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, drinking_parent, runaway, satire, heist, slavery, american_literature]
+  first_choice_for: [runaway, slavery, american_literature]
   similar: [tven-priklyucheniya-toma-soyera, li-ubit-peresmeshnika, stivenson-ostrov-sokrovishch, genri-vozhd-krasnokozhikh, sashar-yamy, belykh-respublika-shkid]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1437,7 +1444,8 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, past_era, summer_holidays, among_friends, real_world, long_ago, funny, gripping, warm, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_corporal_punishment, note_discrimination, note_alcohol, treasure, runaway]
+  tags: [joker, adventurer, past_era, summer_holidays, among_friends, real_world, long_ago, funny, gripping, warm, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_corporal_punishment, note_discrimination, note_alcohol, treasure, runaway, comic_classics, pranks]
+  first_choice_for: [comic_classics, pranks]
   similar: [tven-priklyucheniya-geklberri-finna, lindgren-kalle-blumkvist, nestayko-toreadory-iz-vasyukovki, genri-vozhd-krasnokozhikh, stivenson-ostrov-sokrovishch, parr-vafelnoe-serdtse, sashar-yamy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1461,8 +1469,8 @@
   best_age: 11
   length: medium
   main_themes: [poverty, injustice_repression]
-  tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, royal_court, rich_and_poor, doubles]
-  first_choice_for: [rich_and_poor, doubles]
+  tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, royal_court, rich_and_poor, doubles, english_history]
+  first_choice_for: [rich_and_poor, doubles, english_history]
   similar: [tven-priklyucheniya-toma-soyera, korchak-korol-matiush-pervyy, triz-klyuch-k-tayne, bernett-malenkaya-printsessa, malo-bez-semi, kestner-prodelki-bliznetsov, olesha-tri-tolstyaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1507,7 +1515,8 @@
   best_age: 17
   length: long
   main_themes: [whodunit, apocalypse]
-  tags: [thinker, outsider, investigation, future_science, set_in_future, twist, gripping, thoughtful, ends_bittersweet, moderate, woman_lead, no_romance, niche, note_death, note_loved_one_death, note_violence, note_suicide, closed_circle, disaster]
+  tags: [thinker, outsider, investigation, future_science, set_in_future, twist, gripping, thoughtful, ends_bittersweet, moderate, woman_lead, no_romance, niche, note_death, note_loved_one_death, note_violence, note_suicide, closed_circle, disaster, science_fiction_mystery]
+  first_choice_for: [science_fiction_mystery]
   similar: [tyorton-sem-smertey-eveliny-hardkasl, haui-ukrytie, krauch-sosny, strugatskie-otel-u-pogibshego-alpinista, ayatsudzi-ubiystva-v-desyatiugolnom-dome, isiguro-ne-otpuskay-menya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
   annotation: >-
@@ -1530,8 +1539,8 @@
   best_age: 17
   length: long
   main_themes: [whodunit, time_travel]
-  tags: [thinker, investigation, uncanny_world, last_century, twist, gripping, dark, ends_well, demanding, man_lead, no_romance, sure_hit, note_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_drugs, note_alcohol, note_abduction, note_frightening, time_loop, closed_circle, balls_manors, memory_loss, body_swap, magic_detective]
-  first_choice_for: [closed_circle, time_loop, memory_loss, body_swap]
+  tags: [thinker, investigation, uncanny_world, last_century, twist, gripping, dark, ends_well, demanding, man_lead, no_romance, sure_hit, note_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_drugs, note_alcohol, note_abduction, note_frightening, time_loop, closed_circle, balls_manors, memory_loss, body_swap, magic_detective, science_fiction_mystery]
+  first_choice_for: [closed_circle, time_loop, memory_loss, body_swap, science_fiction_mystery]
   similar: [tyorton-dyavol-i-tyomnaya-voda, ayatsudzi-ubiystva-v-desyatiugolnom-dome, kristi-desyat-negrityat, stivenson-kazhdyy-v-nashey-seme, krauch-tyomnaya-materiya, klark-piranezi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

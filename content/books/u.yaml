@@ -8,8 +8,8 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [protector, outsider, new_school_moving, family_home, uncanny_world, long_ago, funny, warm, ends_well, moderate, creature_lead, girl_lead, some_romance, sure_hit, classic, note_death, note_suicide_mention, ghosts, satire, balls_manors, parody]
-  first_choice_for: [ghosts, parody]
+  tags: [protector, outsider, new_school_moving, family_home, uncanny_world, long_ago, funny, warm, ends_well, moderate, creature_lead, girl_lead, some_romance, sure_hit, classic, note_death, note_suicide_mention, ghosts, satire, balls_manors, parody, single_sitting, british_humour, comic_classics, mild_horror]
+  first_choice_for: [ghosts, parody, single_sitting, british_humour, comic_classics]
   similar: [riddell-ledi-got-i-prizrak-myshonka, genri-vozhd-krasnokozhikh, geyman-istoriya-s-kladbishchem, dzhons-hodyachiy-zamok, dzherom-troe-v-lodke, bellers-tayna-doma-s-chasami]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -31,8 +31,8 @@
   best_age: 16
   length: medium
   main_themes: [temptation]
-  tags: [dreamer, past_era, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, teen_favourite, classic, note_death, note_suicide, note_drugs, note_violence, note_child_death, antihero, drawing, balls_manors, philosophy, literary_puzzle, dark_academia, dark_bargain, gothic, immortality]
-  first_choice_for: [temptation, antihero, dark_bargain, immortality]
+  tags: [dreamer, past_era, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, teen_favourite, classic, note_death, note_suicide, note_drugs, note_violence, note_child_death, antihero, drawing, balls_manors, philosophy, literary_puzzle, dark_academia, dark_bargain, gothic, immortality, foreign_classics]
+  first_choice_for: [temptation, antihero, dark_bargain, immortality, foreign_classics]
   similar: [stivenson-dzhekil-i-khayd, shelli-frankenshteyn, fitsdzherald-velikiy-getsbi, bulgakov-master-i-margarita, leru-prizrak-opery, lermontov-geroy-nashego-vremeni, gogol-portret, stoker-drakula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -56,7 +56,7 @@
   best_age: 13
   length: medium
   main_themes: [magic_school]
-  tags: [quiet_observer, dreamer, animals_nature, past_era, magic_nearby, long_ago, funny, warm, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_animal_death, note_abduction, knights, wild_animals, ordinary_hero, wizard_apprentice]
+  tags: [quiet_observer, dreamer, animals_nature, past_era, magic_nearby, long_ago, funny, warm, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_animal_death, note_abduction, knights, wild_animals, ordinary_hero, wizard_apprentice, classic_fantasy]
   first_choice_for: [wizard_apprentice, knights]
   similar: [tolkin-khobbit, lukyanenko-nedotyopa, drakht-pismo-korolyu, pratchett-malenkiy-svobodnyy-narodets, le-guin-volshebnik-zemnomorya, flanagan-ruiny-gorlana]
   confirmed_by: http://aodb.ru/children/recommend/detail.php?IBLOCK_ID=4&ELEMENT_ID=4681
@@ -82,8 +82,8 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [dreamer, outsider, on_their_own, uncanny_world, set_today, scary, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_frightening, note_death, note_child_death, witches, books_writing, retold_tale, cats, false_persona, campfire_tales, kidnapping, young_writer]
-  first_choice_for: [false_persona, witches, campfire_tales, young_writer]
+  tags: [dreamer, outsider, on_their_own, uncanny_world, set_today, scary, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_frightening, note_death, note_child_death, witches, books_writing, retold_tale, cats, false_persona, campfire_tales, kidnapping, young_writer, hidden_creative_work, mild_horror]
+  first_choice_for: [false_persona, witches, campfire_tales, young_writer, hidden_creative_work]
   similar: [geyman-koralina, pristli-strashnye-skazki-dyadyushki-montegyu, arden-tumannaya-dolina, okse-nochnoy-sadovnik, hiks-dnevnik-propavshey-primrouz, shvab-gorod-prizrakov, stayn-dobro-pozhalovat-v-myortvyy-dom]
   confirmed_by: https://beta.livelib.ru/review/2995300-nochnye-tetradi-dzh-a-uajt
   annotation: >-
@@ -108,8 +108,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love, orphan_adoption]
-  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, orphanage, books_writing, boarding_school, romantic_comedy, pen_pal_romance, young_writer]
-  first_choice_for: [diary_form, pen_pal_romance, young_writer]
+  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, orphanage, books_writing, boarding_school, romantic_comedy, pen_pal_romance, young_writer, leaving_to_study]
+  first_choice_for: [diary_form, pen_pal_romance, young_writer, leaving_to_study]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, olkott-malenkie-zhenshchiny, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, bronte-dzheyn-eyr, gyuntekin-korolyok-ptichka-pevchaya]
   confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/1658608-dlinnonogij-djadjushka
   annotation: >-
@@ -135,8 +135,8 @@
   best_age: 14
   length: long
   main_themes: [first_love, family_secret]
-  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, father, mother, romantic_comedy, love_triangle, birth_family_search, summer_romance, friends_to_lovers, italy, photography]
-  first_choice_for: [family_secret, parent_loss, first_love, summer_romance, italy]
+  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, father, mother, romantic_comedy, love_triangle, birth_family_search, summer_romance, friends_to_lovers, italy, photography, mother_loss, loss_after_illness, unknown_father, parents_past]
+  first_choice_for: [family_secret, parent_loss, first_love, summer_romance, italy, mother_loss, unknown_father, parents_past]
   similar: [perkins-anna-i-frantsuzskiy-potseluy, dzhin-tokio-dolgo-i-schastlivo, han-etim-letom, metson-morozhenoe-so-vkusom-leta, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -158,8 +158,8 @@
   best_age: 12
   length: long
   main_themes: [time_travel]
-  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, parent_loss, step_parent, father, grandparents, inventions, into_the_past]
-  first_choice_for: [parent_loss, time_travel, into_the_past]
+  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, parent_loss, step_parent, father, grandparents, inventions, into_the_past, father_loss, parents_past, rabbits_rodents]
+  first_choice_for: [parent_loss, time_travel, into_the_past, father_loss]
   similar: [uelford-tysyacheletniy-malchik, lederman-kalendar-mayya, zhvalevskiy-vremya-vsegda-khoroshee, sted-kogda-my-vstretimsya, tompson-styortyy, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -181,7 +181,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend, time_travel]
-  tags: [protector, animals_nature, among_friends, future_science, set_in_future, gripping, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_animal_death, note_loved_one_death, note_death, step_parent, parent_loss, dogs, disaster, inventions, inside_game, stray_animals, boy_girl_friendship, elderly_friend]
+  tags: [protector, animals_nature, among_friends, future_science, set_in_future, gripping, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_animal_death, note_loved_one_death, note_death, step_parent, parent_loss, dogs, disaster, inventions, inside_game, stray_animals, boy_girl_friendship, elderly_friend, stepmother]
   first_choice_for: [dogs, disaster]
   similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, kottrell-boys-prosto-kosmos, bulychev-sto-let-tomu-vpered, sted-kogda-my-vstretimsya, lederman-kalendar-mayya, voltts-alyaska, dikamillo-uinn-diksi]
   annotation: >-
@@ -355,7 +355,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, self_acceptance]
-  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, parent_loss, romantic_comedy, running_swimming, fashion, false_persona, tomboy, summer_romance, friends_to_lovers]
+  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, parent_loss, romantic_comedy, running_swimming, fashion, false_persona, tomboy, summer_romance, friends_to_lovers, crush_on_neighbour, older_brother]
   first_choice_for: [false_persona, tomboy, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, han-etim-letom, dessen-luna-v-karmane, fitspatrik-moya-zhizn-po-sosedstvu, elston-10-svidaniy-vslepuyu, metson-kogda-ty-ushla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -381,7 +381,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [joker, family_home, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, rich_and_poor, romantic_comedy, mother]
+  tags: [joker, family_home, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, rich_and_poor, romantic_comedy, mother, undecided_future, single_mother, working_for_family]
   first_choice_for: [rich_and_poor]
   similar: [fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, smit-na-chto-pohozhe-schaste, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, lavrinovich-lyubov-pod-napryazheniem]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -406,8 +406,8 @@
   best_age: 15
   length: medium
   main_themes: [anxiety, first_love]
-  tags: [quiet_observer, among_friends, real_world, set_today, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_illness, note_neglect, note_drugs, panic, foster_family, suppressed_feelings, love_triangle]
-  first_choice_for: [anxiety, panic]
+  tags: [quiet_observer, among_friends, real_world, set_today, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_illness, note_neglect, note_drugs, panic, foster_family, suppressed_feelings, love_triangle, bad_boy_romance]
+  first_choice_for: [bad_boy_romance]
   similar: [kinsella-v-poiskah-odri, baksbaum-tri-pravdy-o-sebe, zappia-eliza-i-ee-monstry, han-vsem-parnyam, metson-kogda-ty-ushla, dessen-chto-takoe-navsegda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -429,8 +429,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, breakup, romantic_comedy, lies, friends_drifting, school_popularity, phone_overuse, false_persona, fake_dating]
-  first_choice_for: [lies, romantic_comedy, fake_dating]
+  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, breakup, romantic_comedy, lies, friends_drifting, school_popularity, phone_overuse, false_persona, fake_dating, lying_to_fit_in, left_by_boyfriend, online_image, reluctant_reader]
+  first_choice_for: [lies, romantic_comedy, fake_dating, lying_to_fit_in, online_image, reluctant_reader]
   similar: [han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -440,6 +440,8 @@
       Джия удаляет снимки, которым досталось мало сердечек, и не видит в этом ничего странного, пока не посмотрит на себя со стороны.
     friendship: >-
       Много ли стоит место в компании, если ради него приходится каждый день врать подругам?
+    peer_pressure: >-
+      Джия так боится упасть в глазах подруг, что выдаёт незнакомца за своего парня, и врать приходится всё больше.
   hooks:
     first_love: >-
       Он безупречно сыграл её парня, эффектно с ней расстался и исчез. Джия даже не спросила, как его зовут.
@@ -454,8 +456,8 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness, large_family, pen_pal_romance, school_romance, singing]
-  first_choice_for: [first_love, enemies_to_lovers, romantic_comedy, music, pen_pal_romance, school_romance, singing]
+  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness, large_family, pen_pal_romance, school_romance, singing, crush_on_boy, hidden_creative_work]
+  first_choice_for: [first_love, enemies_to_lovers, romantic_comedy, music, pen_pal_romance, school_romance, singing, crush_on_boy, hidden_creative_work]
   similar: [baksbaum-tri-pravdy-o-sebe, han-vsem-parnyam, smit-na-chto-pohozhe-schaste, lyan-v-etot-raz-po-nastoyashchemu, zappia-eliza-i-ee-monstry, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -503,8 +505,8 @@
   best_age: 13
   length: medium
   main_themes: [first_love, peer_pressure]
-  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, step_parent, weight, feeling_ugly, girls_friendship, lies, drawing]
-  first_choice_for: [peer_pressure, girls_friendship]
+  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, step_parent, weight, feeling_ugly, girls_friendship, lies, drawing, friend_started_dating, lying_to_fit_in, crush_on_boy, never_dated, stepmother, hair_and_glasses, comparing_looks]
+  first_choice_for: [peer_pressure, girls_friendship, friend_started_dating, lying_to_fit_in, crush_on_boy, never_dated, hair_and_glasses, comparing_looks]
   similar: [kebot-dnevniki-printsessy, smeyl-devushka-gik, sagg-devushka-online, breshers-volshebnye-shtany, muserovich-tselestina, kostevich-mne-14-uzhe-dva-goda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -554,8 +556,8 @@
   best_age: 11
   length: medium
   main_themes: [early_responsibility, unsafe_home]
-  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, absent_mother, parental_neglect, mother, large_family]
-  first_choice_for: [early_responsibility, absent_mother, parental_neglect]
+  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, absent_mother, parental_neglect, mother, large_family, hiding_home_trouble, caring_for_siblings]
+  first_choice_for: [early_responsibility, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings]
   similar: [tompson-banka-so-svetlyachkami, sabitova-gde-net-zimy, eriksen-ostorozhno-pitbul-terye, bredli-voyna-kotoraya-spasla, paterson-gilli-hopkins, uilson-razrisovannaya-mama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -580,8 +582,8 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, early_responsibility]
-  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, cancer, drinking_parent, parent_illness, abusive_parent, mother, father, runaway]
-  first_choice_for: [unsafe_home, early_responsibility, parent_illness, abusive_parent]
+  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, cancer, drinking_parent, parent_illness, abusive_parent, mother, father, runaway, shouting_father, escaping_abuse, hiding_home_trouble, caring_for_parent, caring_for_siblings, parent_cancer]
+  first_choice_for: [unsafe_home, early_responsibility, parent_illness, abusive_parent, escaping_abuse, parent_cancer]
   similar: [uilson-razrisovannaya-mama, tompson-banka-so-svetlyachkami, tor-mayak-i-zvyozdy, sabitova-gde-net-zimy, svingen-ballada-o-slomannom-nose, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://beta.livelib.ru/review/714485-lola-roza-zhaklin-uilson
   annotation: >-
@@ -595,6 +597,8 @@
       Девочка пытается выторговать мамино здоровье, заставляя себя смотреть на страшных акул. Но болезнь не зависит от того, достаточно ли ты стараешься.
     siblings: >-
       Младший брат цепляется за Джейни, и она утешает его, даже когда самой хочется реветь.
+    fear_courage: >-
+      Джейни страшно почти всё время, и всё-таки именно она заботится о брате и находит, кого позвать на помощь.
 
 - id: uilson-pechenka
   title: "Печенька, или История Красавицы"
@@ -606,8 +610,8 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, bullying]
-  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, abusive_parent, feeling_ugly, father, mother, cooking, runaway, shyness]
-  first_choice_for: [bullying, unsafe_home, abusive_parent, feeling_ugly, cooking]
+  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, abusive_parent, feeling_ugly, father, mother, cooking, runaway, shyness, hurtful_nickname, shouting_father, escaping_abuse]
+  first_choice_for: [bullying, unsafe_home, abusive_parent, feeling_ugly, hurtful_nickname, shouting_father, escaping_abuse]
   similar: [uilson-lola-roza, tompson-banka-so-svetlyachkami, dal-matilda, britt-dzheyn-lisa-i-ya, bredli-voyna-kotoraya-spasla, hant-mir-glazami-elli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -632,7 +636,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, drinking_parent, learning_difficulty, foster_family, parent_mental_illness, mother, embarrassing_parents, sisters]
+  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, drinking_parent, learning_difficulty, foster_family, parent_mental_illness, mother, embarrassing_parents, sisters, drinking_mother]
   first_choice_for: [mother, parent_mental_illness]
   similar: [hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye, paterson-gilli-hopkins, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, uilson-lola-roza]
   confirmed_by: http://bibliogid.ru/podrobno/1861-uilson-zh-razrisovannaya-mama
@@ -658,8 +662,8 @@
   best_age: 11
   length: medium
   main_themes: [divorce, poverty]
-  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, step_parent, absent_mother, between_parents, family_money_loss, toxic_friendship, father, girls_friendship, friends_drifting, cats, cooking]
-  first_choice_for: [divorce, betrayal, poverty, father, between_parents, family_money_loss, toxic_friendship]
+  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, step_parent, absent_mother, between_parents, family_money_loss, toxic_friendship, father, girls_friendship, friends_drifting, cats, cooking, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, single_father, poverty_shame]
+  first_choice_for: [divorce, betrayal, poverty, father, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, single_father, poverty_shame]
   similar: [epplgeyt-krenshou, gryontvedt-privet-eto-ya, dikamillo-raymi, kestner-prodelki-bliznetsov, fayn-pucheglazyy, uilson-pechenka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -673,6 +677,8 @@
       Подруга, которой ты годишься только нарядной и послушной, обходится слишком дорого. С настоящей можно ничего из себя не строить.
     betrayal: >-
       Лучшая подруга отворачивается от Флосс, как только у той кончаются красивые вещи.
+    controlling_relationship: >-
+      Лучшая подруга указывает Флосс, что носить и с кем водиться, но выбирать друзей Флосс может и сама.
 
 - id: uilson-treysi-biker
   title: "История Трейси Бикер"
@@ -686,8 +692,8 @@
   best_age: 11
   length: short
   main_themes: [orphan_adoption]
-  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, absent_mother, anger, books_writing, mother]
-  first_choice_for: [orphan_adoption, orphanage]
+  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, absent_mother, anger, books_writing, mother, labelled_bad, removed_from_parents]
+  first_choice_for: [orphan_adoption, orphanage, removed_from_parents]
   similar: [paterson-gilli-hopkins, uilson-devochka-nahodka, sashar-ya-ne-veryu-v-monstrov, mikheeva-legkie-gory, gleytsman-boltushka, sabitova-tri-tvoikh-imeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -708,8 +714,8 @@
   best_age: 11
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, step_parent, absent_father, father, dogs]
-  first_choice_for: [divorce, father, absent_father]
+  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, step_parent, absent_father, father, dogs, mothers_new_partner, fathers_new_family, reuniting_parents]
+  first_choice_for: [divorce, father, absent_father, fathers_new_family]
   similar: [tompson-talant-koula, uelford-puteshestvie-vo-vremeni-s-homyakom, voltts-moya-udivitelnaya-nedelya-s-tess, shmidt-karter-dzhons, krasilshchik-davay-poedem-v-unalashku]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -782,7 +788,7 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, real_scare]
-  tags: [thinker, investigation, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, note_frightening, note_suicide_mention, note_sexual_violence, east_asia, ciphers, haunted_house, campfire_tales]
+  tags: [thinker, investigation, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, note_frightening, note_suicide_mention, note_sexual_violence, east_asia, ciphers, haunted_house, campfire_tales, japan]
   first_choice_for: [haunted_house]
   similar: [ayatsudzi-ubiystva-v-desyatiugolnom-dome, matveeva-pereval-dyatlova, dzhekson-horoshih-devochek-ne-ubivayut, bobylyova-vyurki, kristi-desyat-negrityat, tyorton-sem-smertey-eveliny-hardkasl]
   confirmed_by: https://dzen.ru/a/aCHuJGBtABZim6Ws
@@ -805,8 +811,8 @@
   best_age: 14
   length: short
   main_themes: [anxiety]
-  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, panic, social_withdrawal, shyness, mind, first_friend, stage_fright]
-  first_choice_for: [shyness, stage_fright]
+  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, panic, social_withdrawal, shyness, mind, first_friend, stage_fright, fear_of_judgement, coping_with_feelings]
+  first_choice_for: [shyness, stage_fright, fear_of_judgement, anxiety]
   similar: [chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, veydzhenen-populyarnost, kovi-7-navykov-tineydzherov, kinsella-v-poiskah-odri, keyn-introverty]
   annotation: >-
     Психолог Бриджит Флинн Уокер написала руководство для подростков, которым страшно отвечать у доски, здороваться и заговаривать с малознакомыми людьми. Она объясняет, как устроена боязнь чужой оценки и почему та растёт, если всё время уклоняться. Дальше идёт программа по шагам: выписать пугающие ситуации, заметить свои уловки, выстроить лестницу от лёгкого к трудному и проверять опасения небольшими опытами.
@@ -828,7 +834,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, new_kid]
-  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, public_shame, online_harassment, romantic_comedy, enemies_to_lovers, father, school_romance]
+  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, public_shame, online_harassment, romantic_comedy, enemies_to_lovers, father, school_romance, humiliating_video]
   first_choice_for: [new_kid]
   similar: [uest-stan-moim-parnem, elston-10-svidaniy-vslepuyu, han-vsem-parnyam, kebot-kumir-i-poklonnitsy, smeyl-devushka-gik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -851,7 +857,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse, growing_up]
-  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, parent_affair, disaster, friends_drifting, ecology, father]
+  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, parent_affair, disaster, friends_drifting, ecology, father, replaced_by_friend, changing_body]
   first_choice_for: [disaster]
   similar: [pauzevang-oblako, shusterman-zhazhda, viven-poslednie-paren-i-devushka-na-zemle, isiguro-klara-i-solntse, lunde-istoriya-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -864,6 +870,8 @@
       Обедать одной бывает страшнее, чем слушать новости о конце света. В этой несоразмерности нет стыда, а Джулия ещё встретит человека, с которым можно молчать вдвоём.
     friendship: >-
       Мир замедляется, а Джулию больнее всего задевает то, что лучшая подруга выбрала другую.
+    anxiety: >-
+      Никто не знает, что будет с миром завтра, а Джулия всё равно ходит в школу, дружит и влюбляется.
   hooks:
     apocalypse: >-
       Никаких взрывов: просто сутки стали длиннее на час, потом на десять. С неба падают птицы, а уроки никто не отменял.
@@ -878,8 +886,8 @@
   best_age: 13
   length: medium
   main_themes: [bullying, injustice_repression]
-  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village, false_accusation]
-  first_choice_for: [bullying, lies, false_accusation, injustice_repression]
+  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village, false_accusation, physical_bullying, peer_extortion, called_informer, failed_to_speak]
+  first_choice_for: [bullying, false_accusation, injustice_repression, physical_bullying, peer_extortion, called_informer]
   similar: [li-ubit-peresmeshnika, bredli-voyna-kotoraya-spasla, zheleznikov-chuchelo, shmidt-poka-normalno, morpurgo-slushay-lunu]
   confirmed_by: https://bookmix.ru/review.phtml?rid=263582
   annotation: >-
@@ -905,8 +913,8 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, poverty]
-  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, addiction, parental_neglect, homelessness, father, mother, rich_and_poor, embarrassing_parents]
-  first_choice_for: [unsafe_home, poverty, drinking_parent, embarrassing_parents, parental_neglect]
+  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, addiction, parental_neglect, homelessness, father, mother, rich_and_poor, embarrassing_parents, drinking_father, poverty_shame]
+  first_choice_for: [unsafe_home, poverty, drinking_parent, embarrassing_parents, parental_neglect, drinking_father]
   similar: [vestover-uchenitsa, smit-derevo-rastyot-v-brukline, kvok-devushka-v-perevode, sanaev-pokhoronite-menya-za-plintusom, kidd-taynaya-zhizn-pchel, zarr-dzhem-i-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -931,7 +939,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparent_loss, parent_expectations, cancer, grandparents, heist]
+  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparent_loss, parent_expectations, cancer, grandparents, heist, grandmother_loss, grandparent_illness]
   first_choice_for: [grandparents, heist, family_warmth]
   similar: [dal-matilda, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, parr-vafelnoe-serdtse, lindo-manolito-ochkarik, uollyams-malchik-milliarder]
   confirmed_by: https://beta.livelib.ru/review/2138302-babulyabandyuga-devid-edvard-uelyams
@@ -942,6 +950,8 @@
       Бен считал бабушку самым скучным человеком на свете, а она была просто нерасспрошенная.
     parents_conflict: >-
       Родители видят Бена звездой бальных танцев, так что журналы про трубы ему приходится прятать.
+    loved_one_ill: >-
+      Бабушка слабеет, и оказывается, что скучные пятницы у неё в гостях дороже любых драгоценностей.
   hooks:
     comic_trouble: >-
       Ограбление века: на дело едут школьник и бабушка, на электрокресле, со скоростью пешехода. Цель — королевские драгоценности.
@@ -956,7 +966,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship, comic_trouble]
-  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, weight, toxic_friendship, rich_and_poor, father, first_friend]
+  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, weight, toxic_friendship, rich_and_poor, father, first_friend, boy_weight]
   first_choice_for: [rich_and_poor]
   similar: [dal-charli-i-shokoladnaya-fabrika, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, uollyams-babulya-bandyuga, pastis-dnevnik-epik-feyl, kryus-tim-taler]
   confirmed_by: https://issuu.com./clever-media-group/docs/mlrd_krat
@@ -981,8 +991,8 @@
   best_age: 14
   length: long
   main_themes: [voyage, vocation]
-  tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea, sailing, around_the_world]
-  first_choice_for: [voyage, sea, sailing, around_the_world]
+  tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea, sailing, around_the_world, pursuing_dream]
+  first_choice_for: [voyage, sea, sailing, around_the_world, pursuing_dream]
   similar: [kheyerdal-kon-tiki, grills-gryaz-pot-i-slezy, bombar-za-bortom-po-svoey-vole, sharapova-neuderzhimaya, vardenburg-pravilo-69, krich-golosa-okeana]
   annotation: >-
     В шестнадцать лет австралийка Джессика Уотсон вышла из Сиднея на маленькой розовой яхте, чтобы в одиночку обогнуть земной шар без единой остановки. Многие считали эту затею безумием, тем более что в пробном плавании она столкнулась с грузовым судном. Впереди — семь месяцев океана, мыс Горн, поломки и волны, которые кладут яхту мачтой в воду. Джессика рассказывает об этом сама, весело и без позы, вставляя страницы своего бортового блога.
@@ -1010,8 +1020,8 @@
   best_age: 12
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, summer_holidays, investigation, uncanny_world, set_today, scary, gripping, easy, girl_lead, niche, note_frightening, camp, sea, ghosts, running_swimming, curses, missing_person]
-  first_choice_for: [camp]
+  tags: [quiet_observer, summer_holidays, investigation, uncanny_world, set_today, scary, gripping, easy, girl_lead, niche, note_frightening, camp, sea, ghosts, curses, missing_person, camp_horror]
+  first_choice_for: [camp, camp_horror]
   similar: [stayn-dobro-pozhalovat-v-myortvyy-dom, arden-tumannaya-dolina, verkin-chudovishche-s-ulitsy-rozy, safon-vladyka-tumana, uspenskiy-krasnaya-ruka, hiks-dnevnik-propavshey-primrouz]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1032,8 +1042,8 @@
   best_age: 12
   length: short
   main_themes: [real_scare]
-  tags: [thinker, adventurer, investigation, uncanny_world, last_century, scary, funny, easy, man_lead, no_romance, niche, note_frightening, note_death, note_child_death, note_alcohol, soviet_life, camp, monsters, satire, campfire_tales]
-  first_choice_for: [campfire_tales]
+  tags: [thinker, adventurer, investigation, uncanny_world, last_century, scary, funny, easy, man_lead, no_romance, niche, note_frightening, note_death, note_child_death, note_alcohol, soviet_life, camp, monsters, satire, campfire_tales, camp_horror, russian_horror]
+  first_choice_for: [campfire_tales, camp_horror]
   similar: [stayn-dobro-pozhalovat-v-myortvyy-dom, usachyova-proklyatie-volchey-bukhty, pristli-strashnye-skazki-dyadyushki-montegyu, uayt-nochnye-tetradi, hirsh-dnevnik-3, uayld-kentervilskoe-prividenie]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
   annotation: >-

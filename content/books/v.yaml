@@ -83,8 +83,8 @@
   best_age: 13
   length: short
   main_themes: [sport, self_acceptance]
-  tags: [outsider, dreamer, big_passion, summer_holidays, among_friends, real_world, set_today, funny, inspiring, easy, boy_lead, niche, note_alcohol, note_illness, speech, sea, team_of_friends, sailing, coach]
-  first_choice_for: [speech, sport, sea, sailing]
+  tags: [outsider, dreamer, big_passion, summer_holidays, among_friends, real_world, set_today, funny, inspiring, easy, boy_lead, niche, note_alcohol, note_illness, speech, sea, team_of_friends, sailing, coach, unathletic_beginner, stuttering]
+  first_choice_for: [speech, sport, sea, sailing, unathletic_beginner, stuttering]
   similar: [dashevskaya-ya-ne-tormoz, svingen-ballada-o-slomannom-nose, krapivin-troe-s-ploshchadi-karronad, uotson-sila-mechty, rain-chelovek-deyteriya, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -106,8 +106,8 @@
   best_age: 13
   length: short
   main_themes: [loved_one_ill]
-  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, in_shadow, sibling_illness, hospital_stay, medicine]
-  first_choice_for: [loved_one_ill, cancer, sibling_illness]
+  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, in_shadow, sibling_illness, hospital_stay, medicine, own_cancer, healthy_sibling]
+  first_choice_for: [loved_one_ill, cancer, sibling_illness, healthy_sibling]
   similar: [kuznetsova-vydumannyy-zhuchok, shmitt-oskar-i-rozovaya-dama, bogatyreva-ya-sestra-totoro, nazarkin-izumrudnaya-rybka, sabitova-gde-net-zimy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -128,8 +128,8 @@
   best_age: 15
   length: short
   main_themes: [war]
-  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl, front_line]
-  first_choice_for: [war, second_world_war, front_line]
+  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl, front_line, women_at_war]
+  first_choice_for: [war, second_world_war, front_line, women_at_war]
   similar: [vasilev-v-spiskakh-ne-znachilsya, verkin-oblachnyy-polk, bogomolov-ivan, kondratev-sashka, remark-na-zapadnom-fronte-bez-peremen, khanna-solovey, dragunskiy-on-upal-na-travu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -201,8 +201,8 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [protector, thinker, investigation, past_era, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_war, note_neglect, mafia, soviet_life, forensics]
-  first_choice_for: [mafia, forensics]
+  tags: [protector, thinker, investigation, past_era, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_war, note_neglect, mafia, soviet_life, forensics, russian_mystery]
+  first_choice_for: [mafia, forensics, russian_mystery]
   similar: [vayner-vizit-k-minotavru, bogomolov-moment-istiny, simenon-trubka-megre, staut-zolotye-pauki, kaverin-dva-kapitana]
   confirmed_by: https://beta.livelib.ru/review/4637156-era-miloserdiya-arkadij-vajner-georgij-vajner
   annotation: >-
@@ -224,8 +224,8 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [thinker, investigation, big_passion, real_world, last_century, long_ago, thoughtful, twist, ends_well, moderate, man_lead, niche, note_suicide, note_death, note_alcohol, note_loved_one_death, note_illness, music, heist, soviet_life, gifted, forensics, classical_music]
-  first_choice_for: [forensics]
+  tags: [thinker, investigation, big_passion, real_world, last_century, long_ago, thoughtful, twist, ends_well, moderate, man_lead, niche, note_suicide, note_death, note_alcohol, note_loved_one_death, note_illness, music, heist, soviet_life, gifted, forensics, classical_music, russian_mystery]
+  first_choice_for: [forensics, russian_mystery]
   similar: [vayner-era-miloserdiya, simenon-trubka-megre, bogomolov-moment-istiny, tey-doch-vremeni, staut-zolotye-pauki, rybakov-kanikuly-krosha]
   confirmed_by: https://github.com/valeri2393/smart_book_search
   annotation: >-
@@ -249,8 +249,8 @@
   best_age: 16
   length: medium
   main_themes: [sport, rivalry]
-  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, note_illness, failure, chess, combat_sports, gifted, mind, fame, athlete_memoir, coach]
-  first_choice_for: [rivalry, failure, gifted, combat_sports, chess, mind, athlete_memoir]
+  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, note_illness, failure, chess, combat_sports, gifted, mind, fame, athlete_memoir, coach, study_skills, perfectionism, quitting_sport, sports_injury, lost_competition, competition_nerves]
+  first_choice_for: [rivalry, failure, gifted, combat_sports, chess, mind, athlete_memoir, quitting_sport, sports_injury, lost_competition, competition_nerves]
   similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, oakli-dumay-kak-matematik, khedfild-rukovodstvo-astronavta, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege, sharapova-neuderzhimaya, grills-gryaz-pot-i-slezy]
   annotation: >-
     Джош Вайцкин в шесть лет сел за доску с уличными шахматистами Нью-Йорка и вскоре стал чемпионом страны среди детей. Потом о нём сняли фильм, и слава едва не отняла у него любовь к игре. Он начал с нуля в тайцзицюань и дошёл до мирового первенства на Тайване. На собственных партиях, схватках и травмах автор разбирает, как приходить в себя после ошибки, сосредоточиваться в шуме и оттачивать простое движение до мастерства.
@@ -272,8 +272,8 @@
   best_age: 12
   length: long
   main_themes: [unsolved_mystery, voyage]
-  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, note_alcohol, sea, global_south, inventions, music, false_accusation, law_court]
-  first_choice_for: [voyage]
+  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, note_alcohol, sea, global_south, inventions, music, false_accusation, law_court, manual_trade, primates]
+  first_choice_for: [voyage, primates]
   similar: [fombel-vango, nilson-piraty-ledovogo-morya, funke-korol-vorov, skhap-lampyoshka, oppel-lokomotiv-beskonechnyy, epplgeyt-ayvan, vern-deti-kapitana-granta]
   confirmed_by: https://papmambook.ru/articles/3664
   annotation: >-
@@ -328,8 +328,8 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [joker, thinker, school_life, future_science, set_in_future, funny, warm, ends_well, easy, boy_lead, creature_lead, no_romance, niche, classic, note_none, inventions, maths_physics, lies, doubles, androids]
-  first_choice_for: [robots, doubles, androids]
+  tags: [joker, thinker, school_life, future_science, set_in_future, funny, warm, ends_well, easy, boy_lead, creature_lead, no_romance, niche, classic, note_none, inventions, maths_physics, lies, doubles, androids, unearned_success, robotics]
+  first_choice_for: [robots, doubles, androids, unearned_success, robotics]
   similar: [bulychev-sto-let-tomu-vpered, patterson-dom-robotov, almond-novenkiy, braun-dikiy-robot, tomin-shel-po-gorodu-volshebnik, zhvalevskiy-vremya-vsegda-khoroshee, azimov-ya-robot]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -353,7 +353,7 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [protector, outsider, family_home, uncanny_world, set_today, scary, gripping, dark, moderate, boy_lead, niche, note_frightening, note_violence, note_animal_death, note_death, foster_family, monsters, dogs]
+  tags: [protector, outsider, family_home, uncanny_world, set_today, scary, gripping, dark, moderate, boy_lead, niche, note_frightening, note_violence, note_animal_death, note_death, foster_family, monsters, dogs, russian_horror]
   first_choice_for: [monsters]
   similar: [izmaylov-ubyr, kouton-serebryanye-glaza, safon-vladyka-tumana, bell-ledyanaya-sharlotta, shen-tsirk-urodov, verkin-gerda]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -376,7 +376,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, poverty]
-  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, breakup, anger, village, boy_in_love]
+  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, breakup, anger, village, boy_in_love, long_distance_love, left_by_girlfriend]
   first_choice_for: [boy_in_love]
   similar: [mikheeva-yanka, sholokhova-nizhe-bezdny-vyshe-oblakov, zusak-podpesok, shmidt-poka-normalno, verkin-osennee-solntse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -449,7 +449,7 @@
   best_age: 14
   length: medium
   main_themes: [friendship, growing_up]
-  tags: [quiet_observer, protector, summer_holidays, among_friends, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, boy_lead, niche, village, friends_drifting, boy_girl_friendship]
+  tags: [quiet_observer, protector, summer_holidays, among_friends, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, boy_lead, niche, village, friends_drifting, boy_girl_friendship, distant_friend]
   first_choice_for: [friendship, boy_girl_friendship, growing_up, village]
   similar: [boteva-ty-idesh-po-kovru, bredberi-vino-iz-oduvanchikov, verkin-drug-aprel, vilke-gribnoy-dozhd-dlya-geroya, rain-sleva-ot-solntsa]
   confirmed_by: http://kommersant.ru/doc/4641278
@@ -572,8 +572,8 @@
   best_age: 14
   length: long
   main_themes: [against_the_system, appearance]
-  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, feeling_ugly, girls_friendship, runaway, lies, castes, human_experiments]
-  first_choice_for: [against_the_system]
+  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, feeling_ugly, girls_friendship, runaway, lies, castes, human_experiments, betrayed_a_friend]
+  first_choice_for: [against_the_system, betrayed_a_friend]
   similar: [oliver-delirium, rot-divergent, terri-styortaya, ahern-kleymo, meyer-zolushka, louri-dayushchiy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -602,8 +602,8 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, parents_conflict]
-  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, parent_expectations, parent_mental_illness, abusive_parent, father, faith, girls_rights, home_schooling]
-  first_choice_for: [unsafe_home, abusive_parent]
+  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, note_child_death, parent_expectations, parent_mental_illness, abusive_parent, father, faith, girls_rights, home_schooling, purpose_of_study, leaving_to_study, religious_family, leaving_home, shouting_father, escaping_abuse]
+  first_choice_for: [unsafe_home, abusive_parent, purpose_of_study, religious_family, escaping_abuse]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, yusufzay-ya-malala, smit-derevo-rastyot-v-brukline, galego-beloe-na-chernom, peskov-taezhnyy-tupik]
   confirmed_by: https://beta.livelib.ru/review/3633259-uchenitsa-predat-chtoby-obresti-sebya-tara-vestover
   annotation: >-
@@ -628,8 +628,8 @@
   best_age: 13
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, class_boycott, shyness, fashion, school_popularity, first_friend]
-  first_choice_for: [loneliness, self_acceptance, shyness, school_popularity, first_friend]
+  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, class_boycott, shyness, fashion, school_popularity, first_friend, mocked_as_nerd, rejected_by_class, hair_and_glasses, fear_of_judgement]
+  first_choice_for: [loneliness, self_acceptance, shyness, school_popularity, first_friend, mocked_as_nerd, rejected_by_class]
   similar: [smeyl-devushka-gik, kebot-dnevniki-printsessy, bove-korolevishny, tang-byt-introvertom, uoker-s-toboy-interesno]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -643,6 +643,8 @@
       Каждый месяц новое задание, и каждое чуть страшнее прошлого: от жемчуга на шее до разговора с чужими.
     appearance: >-
       Советы о причёске и осанке из книжки пятидесятых годов проверяются на живой восьмикласснице.
+    friendship: >-
+      Майя подсаживается к незнакомым компаниям и выясняет, сколько людей ждёт, чтобы с ними заговорили.
 
 - id: veyer-marsianin
   title: "Марсианин"
@@ -655,8 +657,8 @@
   best_age: 15
   length: long
   main_themes: [survival, space]
-  tags: [thinker, joker, on_their_own, future_science, set_in_future, gripping, funny, inspiring, ends_well, moderate, man_lead, no_romance, teen_favourite, diary_form, note_profanity, note_suicide_mention, inventions, aviation, biology, maths_physics, alien_planet, mars_moon, chemistry, astronauts]
-  first_choice_for: [space, alien_planet, mars_moon, survival, inventions]
+  tags: [thinker, joker, on_their_own, future_science, set_in_future, gripping, funny, inspiring, ends_well, moderate, man_lead, no_romance, teen_favourite, diary_form, note_profanity, note_suicide_mention, inventions, aviation, biology, maths_physics, alien_planet, mars_moon, chemistry, astronauts, hard_science_fiction]
+  first_choice_for: [space, alien_planet, mars_moon, survival, inventions, hard_science_fiction]
   similar: [veyer-proekt-ave-mariya, teylor-my-legion-my-bob, klark-lunnaya-pyl, khedfild-rukovodstvo-astronavta, uells-otkaz-vseh-sistem, manro-a-chto-esli, lansing-liderstvo-vo-ldakh, vern-tainstvennyy-ostrov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -680,8 +682,8 @@
   best_age: 15
   length: long
   main_themes: [space, science]
-  tags: [thinker, joker, journey, future_science, set_in_future, gripping, funny, warm, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, note_death, note_suicide_mention, note_drugs, note_alcohol, aliens, maths_physics, biology, inventions, memory_loss, astronomy]
-  first_choice_for: [space, aliens, science]
+  tags: [thinker, joker, journey, future_science, set_in_future, gripping, funny, warm, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, note_death, note_suicide_mention, note_drugs, note_alcohol, aliens, maths_physics, biology, inventions, memory_loss, astronomy, hard_science_fiction, physics]
+  first_choice_for: [space, aliens, science, hard_science_fiction]
   similar: [veyer-marsianin, teylor-my-legion-my-bob, uells-otkaz-vseh-sistem, chaykovski-deti-vremeni, krauch-tyomnaya-materiya, lyu-zadacha-tryoh-tel, lem-nepobedimyy, manro-a-chto-esli]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -732,8 +734,8 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [adventurer, thinker, investigation, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, young_detectives, team_of_friends, girls_friendship]
-  first_choice_for: [young_detectives]
+  tags: [adventurer, thinker, investigation, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, young_detectives, team_of_friends, girls_friendship, russian_mystery]
+  first_choice_for: [young_detectives, russian_mystery]
   similar: [ivanov-ustinova-tayna-knyazheskoy-usadby, nekrasov-blin-i-zelyonaya-makaka, gusev-operatsiya-bremenskie-muzykanty, kin-nensi-dryu-i-tayna-starykh-chasov, stivens-sovsem-ne-zhenskoe-ubiystvo, chudakova-dela-i-uzhasy-zheni-osinkinoy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -752,8 +754,8 @@
   best_age: 15
   length: long
   main_themes: [friendship]
-  tags: [joker, among_friends, family_home, real_world, set_today, thoughtful, moving, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_alcohol, friends_drifting, girls_friendship, disaster, father, love_triangle]
-  first_choice_for: [friendship, friends_drifting]
+  tags: [joker, among_friends, family_home, real_world, set_today, thoughtful, moving, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_alcohol, friends_drifting, girls_friendship, disaster, father, love_triangle, best_friend_quarrel, replaced_by_friend, distant_friend]
+  first_choice_for: [friendship, friends_drifting, replaced_by_friend]
   similar: [metson-kogda-ty-ushla, stoun-esli-by-my-znali, uoker-vek-chudes, laestadius-desyat-minut-vtorogo, oliver-prezhde-chem-ya-upadu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -774,8 +776,8 @@
   best_age: 15
   length: medium
   main_themes: [appearance]
-  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, feeling_ugly, girls_friendship, running_swimming, friends_drifting, school_popularity]
-  first_choice_for: [appearance, public_shame, eating_disorder, feeling_ugly]
+  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, feeling_ugly, girls_friendship, running_swimming, friends_drifting, school_popularity, comparing_looks]
+  first_choice_for: [appearance, public_shame, eating_disorder, comparing_looks]
   similar: [oliver-prezhde-chem-ya-upadu, niven-s-chistogo-lista, bove-korolevishny, dessen-luna-v-karmane, anderson-govori]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -839,7 +841,8 @@
   best_age: 17
   length: long
   main_themes: [time_travel, guilt_conscience]
-  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith, memory_loss]
+  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith, memory_loss, adult_literature, contemporary_russian_prose]
+  first_choice_for: [adult_literature, contemporary_russian_prose]
   similar: [kiz-tsvety-dlya-eldzhernona, yakhina-deti-moi, chudakov-lozhitsya-mgla, toulz-dzhentlmen-v-moskve, isiguro-ne-otpuskay-menya, sluzhitel-dni-saveliya, dostoevskiy-prestuplenie-i-nakazanie]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -907,8 +910,8 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability, animal_friend]
-  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, public_shame, online_harassment, friend_illness, trauma_recovery, dogs, boy_girl_friendship, working_dogs]
-  first_choice_for: [illness_disability, anxiety, boy_girl_friendship, trauma_recovery, animal_friend, dogs, working_dogs]
+  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, public_shame, online_harassment, friend_illness, trauma_recovery, dogs, boy_girl_friendship, working_dogs, unlikely_friends, humiliating_video, pet_separation, new_diagnosis, refusing_pity, fear_for_family]
+  first_choice_for: [illness_disability, anxiety, boy_girl_friendship, trauma_recovery, animal_friend, dogs, working_dogs, unlikely_friends, humiliating_video, online_harassment, pet_separation, new_diagnosis, fear_for_family]
   similar: [palasio-chudo, korman-restart, tompson-malchik-zolotaya-rybka, ryuter-serdtse-na-brayle, samarskiy-raduga-dlya-druga, voltts-gips]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/13548-novizna-propisnykh-istin-ili-vospitanie-chuvstv
   annotation: >-
@@ -926,6 +929,8 @@
       Одноклассница Свена после ограбления всё время ждёт новой беды. Легче ей становится, когда она впервые рассказывает об этом тому, кто тоже живёт настороже.
     new_kid: >-
       Свен хотел прославиться в новой школе чем угодно, только не приступом на глазах у класса.
+    online_life: >-
+      Видео с приступом Свена расходится по телефонам, хотя у каждого в школе есть минута, которую не хочется показывать.
 
 - id: voltts-gips
   title: "Гипс"
@@ -937,8 +942,8 @@
   best_age: 12
   length: short
   main_themes: [divorce]
-  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, parents_quarrel, between_parents, hospital_stay, medicine, anger, mother]
-  first_choice_for: [divorce, anger, between_parents]
+  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, parents_quarrel, between_parents, hospital_stay, medicine, anger, mother, mother_conflict, reuniting_parents, anger_at_family, hurtful_words]
+  first_choice_for: [divorce, anger, between_parents, mother_conflict, reuniting_parents, anger_at_family, hurtful_words]
   similar: [kyoyper-otel-bolshaya-l, fayn-pucheglazyy, nyostlinger-samo-soboy-i-voobshche, stark-chudaki-i-zanudy, draanen-privet-dzhuli, voltts-alyaska]
   confirmed_by: https://samokatbook.ru/obzory-i-recenzii/gips-anny-voltts-retsenziya-angeliny-babishovoy
   annotation: >-
@@ -961,8 +966,8 @@
   best_age: 11
   length: short
   main_themes: [family_secret]
-  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, absent_father, death_anxiety, father, sea, boy_girl_friendship]
-  first_choice_for: [family_secret, absent_father, death_anxiety]
+  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, absent_father, death_anxiety, father, sea, boy_girl_friendship, unknown_father, fear_for_family]
+  first_choice_for: [family_secret, absent_father, death_anxiety, unknown_father, fear_for_family]
   similar: [parr-tonya-glimmerdal, krasilshchik-davay-poedem-v-unalashku, stark-chudaki-i-zanudy, uilyamson-malchik-houp, yumoto-druzya, voltts-gips]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
   annotation: >-
@@ -984,8 +989,8 @@
   best_age: 14
   length: medium
   main_themes: [parents_conflict, anxiety]
-  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, public_shame, panic, online_harassment, germ_phobia, runaway, disaster, father, embarrassing_parents]
-  first_choice_for: [parents_conflict, online_life, anxiety, runaway, public_shame, panic, online_harassment, embarrassing_parents, germ_phobia, disaster]
+  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, public_shame, panic, online_harassment, germ_phobia, runaway, disaster, father, embarrassing_parents, father_conflict, parent_disillusionment, obsessive_compulsive]
+  first_choice_for: [parents_conflict, online_life, anxiety, runaway, public_shame, panic, online_harassment, embarrassing_parents, germ_phobia, disaster, father_conflict, parent_disillusionment, obsessive_compulsive]
   similar: [kinsella-v-poiskah-odri, voltts-gips, dessen-luna-v-karmane, bove-korolevishny, kalberak-venetsiya-ne-v-italii, grin-cherepahi]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
   annotation: >-
@@ -1110,7 +1115,7 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, adventurer, investigation, past_era, real_world, long_ago, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, young_detectives, fashion, ciphers, team_of_friends, spies, false_accusation, period_mystery]
+  tags: [thinker, adventurer, investigation, past_era, real_world, long_ago, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_death, young_detectives, fashion, ciphers, team_of_friends, spies, false_accusation, period_mystery]
   first_choice_for: [whodunit, young_detectives, period_mystery]
   similar: [stivens-sovsem-ne-zhenskoe-ubiystvo, springer-enola-holms, kleverli-dnevnik-propavshey-sestry, kin-nensi-dryu-i-tayna-starykh-chasov, banzl-mehanicheskoe-serdtse, pulman-rubin-vo-mgle]
   annotation: >-
@@ -1135,8 +1140,8 @@
   best_age: 16
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_alcohol, balls_manors, heist]
-  first_choice_for: [comic_trouble]
+  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_alcohol, balls_manors, heist, british_humour]
+  first_choice_for: [comic_trouble, british_humour]
   similar: [dzherom-troe-v-lodke, vudkhaus-polozhites-na-psmita, kheyer-velikolepnaya-sofi, adams-avtostopom-po-galaktike, pratchett-derzhi-marku, staut-gde-tsezar-krovyu-istekal]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1155,7 +1160,7 @@
   best_age: 16
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, much_romance, niche, classic, note_alcohol, balls_manors, heist, romantic_comedy]
+  tags: [joker, adventurer, family_home, past_era, real_world, last_century, funny, warm, ends_well, moderate, man_lead, much_romance, niche, classic, note_alcohol, balls_manors, heist, romantic_comedy, british_humour]
   similar: [vudkhaus-familnaya-chest-vusterov, kheyer-velikolepnaya-sofi, dzherom-troe-v-lodke, leblan-arsen-lyupen, ilf-petrov-dvenadtsat-stulev, averchenko-shutka-metsenata]
   confirmed_by: https://github.com/Shchushch/find_my_book
   annotation: >-
@@ -1179,7 +1184,7 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, self_acceptance]
-  tags: [outsider, joker, big_passion, real_world, set_today, inspiring, warm, ends_well, easy, man_lead, boy_lead, no_romance, sure_hit, true_story, note_illness, note_suicide, note_bullying, note_sexual_violence, note_death, mobility, visible_difference, faith]
+  tags: [outsider, joker, big_passion, real_world, set_today, inspiring, warm, ends_well, easy, man_lead, boy_lead, no_romance, sure_hit, true_story, note_illness, note_suicide, note_bullying, note_sexual_violence, note_death, mobility, visible_difference, faith, success_story]
   first_choice_for: [visible_difference, mobility, faith]
   similar: [keller-istoriya-moey-zhizni, marshall-ya-umeyu-prygat-cherez-luzhi, grills-gryaz-pot-i-slezy, baylz-smelost-vzletet, kovi-7-navykov-tineydzherov, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: https://beta.livelib.ru/review/272162-zhizn-bez-granits-put-k-potryasayusche-schastlivoj-zhizni-nik-vujchich

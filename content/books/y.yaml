@@ -9,8 +9,8 @@
   best_age: 16
   length: short
   main_themes: [heartbreak, low_mood]
-  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, breakup, exhaustion, east_asia, books_writing, japan, bookshop]
-  first_choice_for: [low_mood, exhaustion, heartbreak, breakup, books_writing, japan, bookshop]
+  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, breakup, exhaustion, east_asia, books_writing, japan, bookshop, partner_cheated, left_by_boyfriend, emotional_numbness]
+  first_choice_for: [low_mood, exhaustion, heartbreak, breakup, books_writing, japan, bookshop, partner_cheated, left_by_boyfriend]
   similar: [hvan-knizhnyy-v-hyunamdone, aoyama-vy-naydyote-eto-v-biblioteke, ogava-kantstovary-tsubaki, kavaguti-poka-ne-ostyl-kofe, natsukava-kot-kotoryy-lyubil-knigi, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://bibliotekino.ru/?p=49429
   annotation: >-
@@ -20,6 +20,8 @@
       Такако даже не возмутилась, когда с ней обошлись подло. Дядя считает, что обиду надо высказать вслух, и готов ехать с ней хоть ночью.
     low_mood: >-
       Никто не велит Такако взять себя в руки. Ей дают комнату, немного работы по утрам и сколько угодно времени — и однажды ей снова интересно.
+    betrayal: >-
+      Такако обманул тот, кому она верила, и проходит немало времени, прежде чем она решается сказать, как ей было больно.
   hooks:
     quiet_joys: >-
       Целый квартал книжных лавок, запах старой бумаги, кофейня за углом и никакой спешки.
@@ -34,7 +36,7 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [quiet_observer, protector, hard_times, past_era, family_home, real_world, magic_nearby, last_century, moving, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, note_sexual_violence, note_sexual_content, note_loved_one_death, note_death, note_child_death, note_violence, note_hunger, note_persecution, note_animal_death, note_animal_cruelty, note_suicide_mention, note_neglect, note_suicide, speech, magical_realism, father, ethnic_roots, stalin_terror, books_writing, literary_puzzle]
+  tags: [quiet_observer, protector, hard_times, past_era, family_home, real_world, magic_nearby, last_century, moving, thoughtful, dark, ends_tragically, demanding, man_lead, some_romance, niche, note_sexual_violence, note_sexual_content, note_loved_one_death, note_death, note_child_death, note_violence, note_hunger, note_persecution, note_animal_death, note_animal_cruelty, note_suicide_mention, note_neglect, note_suicide, speech, magical_realism, father, ethnic_roots, stalin_terror, books_writing, literary_puzzle, contemporary_russian_prose]
   first_choice_for: [magical_realism]
   similar: [garsia-markes-sto-let-odinochestva, vodolazkin-aviator, abgaryan-s-neba-upali-tri-yabloka, yakhina-zuleykha-otkryvaet-glaza, dorr-ves-nevidimyy-nam-svet]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -78,8 +80,8 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [quiet_observer, protector, hard_times, journey, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_persecution, note_death, note_child_death, note_loved_one_death, note_domestic_abuse, note_hunger, note_violence, note_sexual_content, note_sexual_violence, note_animal_death, note_mental_illness, note_alcohol, stalin_terror, mother, ethnic_roots, wilderness]
-  first_choice_for: [injustice_repression]
+  tags: [quiet_observer, protector, hard_times, journey, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_persecution, note_death, note_child_death, note_loved_one_death, note_domestic_abuse, note_hunger, note_violence, note_sexual_content, note_sexual_violence, note_animal_death, note_mental_illness, note_alcohol, stalin_terror, mother, ethnic_roots, wilderness, contemporary_russian_prose]
+  first_choice_for: [injustice_repression, contemporary_russian_prose]
   similar: [vodolazkin-aviator, khanna-solovey, ginzburg-krutoy-marshrut, abgaryan-s-neba-upali-tri-yabloka, lavrenteva-survilo, yakhina-eshelon-na-samarkand]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -102,8 +104,8 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [adventurer, protector, hard_times, on_their_own, past_era, magic_nearby, last_century, dark, scary, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_persecution, note_frightening, note_abduction, note_hunger, orphanage, parent_in_prison, stalin_terror, soviet_life, magical_realism]
-  first_choice_for: [injustice_repression, stalin_terror]
+  tags: [adventurer, protector, hard_times, on_their_own, past_era, magic_nearby, last_century, dark, scary, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_persecution, note_frightening, note_abduction, note_hunger, orphanage, parent_in_prison, stalin_terror, soviet_life, magical_realism, saint_petersburg]
+  first_choice_for: [injustice_repression, stalin_terror, saint_petersburg]
   similar: [elchin-stalinskiy-nos, gromova-sakharnyy-rebenok, kozyreva-devochka-pered-dveryu, kolpakova-polynnaya-elka, boyn-malchik-v-pizhame, orlev-ostrov-na-ptichey-ulitse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -149,8 +151,8 @@
   best_age: 12
   length: medium
   main_themes: [sport, new_kid]
-  tags: [big_passion, school_life, new_school_moving, real_world, last_century, inspiring, warm, ends_well, moderate, boy_lead, no_romance, niche, failure, hockey, team_of_friends, coach]
-  first_choice_for: [new_kid, sport, hockey]
+  tags: [big_passion, school_life, new_school_moving, real_world, last_century, inspiring, warm, ends_well, moderate, boy_lead, no_romance, niche, failure, hockey, team_of_friends, coach, class_leadership, lost_competition, team_conflict]
+  first_choice_for: [new_kid, sport, hockey, class_leadership, lost_competition, team_conflict]
   similar: [amraeva-futbolnoe-pole, aleksander-krossover, vardenburg-pravilo-69, korman-restart, belov-dvizhenie-vverkh, fetisov-overtaym]
   confirmed_by: http://m.livelib.ru/review/802146-novichkihokkeisty-skott-yang
   annotation: >-
@@ -176,7 +178,7 @@
   best_age: 15
   length: long
   main_themes: [apocalypse]
-  tags: [protector, on_their_own, hard_times, journey, future_science, set_today, gripping, dark, twist, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_violence, note_war, note_illness, note_profanity, note_suicide_mention, note_frightening, note_abduction, aliens, disaster, warrior_girl, alien_invasion]
+  tags: [protector, on_their_own, hard_times, journey, future_science, set_today, gripping, dark, twist, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_violence, note_war, note_illness, note_profanity, note_suicide_mention, note_frightening, note_abduction, aliens, disaster, warrior_girl, alien_invasion, younger_brother]
   first_choice_for: [apocalypse, aliens, alien_invasion]
   similar: [kollinz-golodnye-igry, mayer-gostya, braken-tyomnye-otrazheniya, deshner-begushchiy-v-labirinte, lor-ya-chetvyortyy, kaufman-illyumine, rot-divergent]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -202,7 +204,7 @@
   best_age: 11
   length: short
   main_themes: [loneliness, quiet_joys]
-  tags: [quiet_observer, protector, on_their_own, family_home, magic_world, timeless, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_animal_death, winter_holidays]
+  tags: [quiet_observer, protector, on_their_own, family_home, magic_world, timeless, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_animal_death, winter_holidays, many_fears]
   first_choice_for: [quiet_joys]
   similar: [kadono-vedmina-sluzhba-dostavki, murleva-reka-tekushchaya-vspyat, parr-tonya-glimmerdal, sent-ekzyuperi-malenkiy-prints, braun-dikiy-robot, lindgren-roni]
   confirmed_by: https://dzen.ru/list/art/mumi-troll-i-kometa-tuve-iansson-kniga-otzyvy
@@ -273,8 +275,8 @@
   best_age: 12
   length: medium
   main_themes: [big_questions, friendship]
-  tags: [quiet_observer, thinker, summer_holidays, among_friends, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_alcohol, note_violence, friend_loss, death_anxiety, east_asia, team_of_friends, grandparents, elderly_friend, japan]
-  first_choice_for: [team_of_friends, elderly_friend, death_anxiety, big_questions, east_asia, japan]
+  tags: [quiet_observer, thinker, summer_holidays, among_friends, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_alcohol, note_violence, friend_loss, death_anxiety, east_asia, team_of_friends, grandparents, elderly_friend, japan, male_friendship]
+  first_choice_for: [team_of_friends, elderly_friend, death_anxiety, big_questions, east_asia, japan, male_friendship]
   similar: [paterson-most-v-terabitiyu, stark-chudaki-i-zanudy, endryus-my-dali-slovo, almond-skellig, bredberi-vino-iz-oduvanchikov, tsudzimura-odinokiy-zamok]
   confirmed_by: https://www.babyblog.ru/community/kids_books/post/3183215
   annotation: >-
@@ -301,8 +303,8 @@
   best_age: 16
   length: medium
   main_themes: [first_love, emigration]
-  tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, parent_expectations, refugees, ethnic_roots]
-  first_choice_for: [emigration, parent_expectations]
+  tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, parent_expectations, refugees, ethnic_roots, imposed_career, between_cultures]
+  first_choice_for: [emigration, parent_expectations, imposed_career, between_cultures]
   similar: [grin-bumazhnye-goroda, niven-s-chistogo-lista, yun-ves-etot-mir, perkins-anna-i-frantsuzskiy-potseluy, nelson-nebo-povsyudu, kvok-devushka-v-perevode]
   confirmed_by: https://nedorosl.com/tpost/3gzz4docs1-20-novih-knig-dlya-podrostkov-po-kotorim
   annotation: >-
@@ -314,6 +316,8 @@
       Её высылают на родину, которую она едва помнит. Он для родителей слишком американец, для остальных слишком кореец. А дом у обоих — Нью-Йорк.
     parents_conflict: >-
       Родители Даниэля слишком хорошо помнят бедность, поэтому выбрали ему профессию сами. Понять их страх можно, а проживать из-за него чужую жизнь необязательно.
+    vocation: >-
+      Родители видят Даниэля врачом, он пишет стихи, а собеседование для университета уже сегодня.
 
 - id: yun-ves-etot-mir
   title: "Весь этот мир"
@@ -325,8 +329,8 @@
   best_age: 15
   length: medium
   main_themes: [first_love, parents_conflict]
-  tags: [dreamer, family_home, real_world, set_today, gripping, twist, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_illness, note_mental_illness, note_domestic_abuse, note_alcohol, note_sexual_content, note_loved_one_death, note_child_death, note_suicide_mention, overprotection, mother, runaway, home_schooling, pen_pal_romance, love_and_illness, forbidden_love]
-  first_choice_for: [parents_conflict, mother, overprotection]
+  tags: [dreamer, family_home, real_world, set_today, gripping, twist, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_illness, note_mental_illness, note_domestic_abuse, note_alcohol, note_sexual_content, note_loved_one_death, note_child_death, note_suicide_mention, overprotection, mother, runaway, home_schooling, pen_pal_romance, love_and_illness, forbidden_love, crush_on_neighbour, mother_conflict]
+  first_choice_for: [parents_conflict, mother, overprotection, crush_on_neighbour]
   similar: [grin-vinovaty-zvezdy, kuk-polnochnoe-solntse, zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, forman-esli-ya-ostanus, kinsella-v-poiskah-odri]
   confirmed_by: https://beta.livelib.ru/review/1088031-ves-etot-mir-nikola-yun
   annotation: >-
@@ -348,7 +352,7 @@
   best_age: 15
   length: long
   main_themes: [prejudice, injustice_repression]
-  tags: [rebel, thinker, hard_times, school_life, family_home, real_world, set_today, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_violence, note_war, note_death, note_child_death, note_discrimination, note_illness, note_suicide_mention, note_sexual_violence, girls_rights, global_south, father, faith, refugees]
+  tags: [rebel, thinker, hard_times, school_life, family_home, real_world, set_today, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_violence, note_war, note_death, note_child_death, note_discrimination, note_illness, note_suicide_mention, note_sexual_violence, girls_rights, global_south, father, faith, refugees, purpose_of_study, forced_departure]
   first_choice_for: [prejudice, girls_rights, injustice_repression, global_south]
   similar: [frank-dnevnik-anny-frank, dzheda-i-v-more-vodyatsya-krokodily, vestover-uchenitsa, brierli-dolgaya-doroga-domoy, sveybi-52-upryamye-zhenshchiny, keller-istoriya-moey-zhizni]
   confirmed_by: https://beta.livelib.ru/work/1005910588/reviews-ya-malala-kristina-lemb?page=2

@@ -8,7 +8,8 @@
   best_age: 16
   length: medium
   main_themes: [against_the_system]
-  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, sure_hit, classic, school_curriculum, diary_form, note_violence, note_death, note_loved_one_death, note_sexual_content, note_persecution, note_alcohol, note_suicide_mention, philosophy, literary_puzzle, mind_control]
+  tags: [thinker, hard_times, future_science, set_in_future, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, sure_hit, classic, school_curriculum, diary_form, note_violence, note_death, note_loved_one_death, note_sexual_content, note_persecution, note_alcohol, note_suicide_mention, philosophy, literary_puzzle, mind_control, experimental_form, classic_dystopia]
+  first_choice_for: [experimental_form, classic_dystopia]
   similar: [oruell-1984, khaksli-o-divnyy-novyy-mir, bredberi-451-gradus-po-farengeytu, pelevin-zatvornik-i-shestipalyy, dik-mechtayut-li-androidy, bulgakov-sobache-serdtse]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -32,8 +33,8 @@
   best_age: 15
   length: long
   main_themes: [online_life, anxiety]
-  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, panic, parent_expectations, social_withdrawal, drawing, books_writing, fame, shyness, online_stranger, false_persona, making_comics]
-  first_choice_for: [online_life, shyness, false_persona, art_music, drawing, fame, making_comics]
+  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, panic, parent_expectations, social_withdrawal, drawing, books_writing, fame, shyness, online_stranger, false_persona, making_comics, exposed_secret, own_blog, online_image, creative_block, hidden_creative_work]
+  first_choice_for: [online_life, shyness, false_persona, art_music, drawing, fame, making_comics, creative_block, hidden_creative_work]
   similar: [zappia-ya-tebya-vydumala, grin-cherepahi, kinsella-v-poiskah-odri, tang-byt-introvertom, baksbaum-tri-pravdy-o-sebe, dotsuk-golos, sagg-devushka-online, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -62,8 +63,8 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, first_love]
-  tags: [outsider, school_life, new_school_moving, real_world, set_today, twist, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_domestic_abuse, note_bullying, note_sexual_violence, note_suicide_mention, note_profanity, note_alcohol, sibling_loss, psychosis, enemies_to_lovers, mind, leaving_school, photography]
-  first_choice_for: [illness_disability, psychosis]
+  tags: [outsider, school_life, new_school_moving, real_world, set_today, twist, gripping, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_domestic_abuse, note_bullying, note_sexual_violence, note_suicide_mention, note_profanity, note_alcohol, sibling_loss, psychosis, enemies_to_lovers, mind, leaving_school, photography, unreliable_narrator]
+  first_choice_for: [illness_disability, psychosis, unreliable_narrator]
   similar: [grin-cherepahi, shusterman-bezdna-chellendzhera, zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -87,8 +88,8 @@
   best_age: 15
   length: medium
   main_themes: [unsafe_home, siblings]
-  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, parental_neglect, runaway, father, mother, sisters]
-  first_choice_for: [siblings, unsafe_home, early_responsibility, runaway, parental_neglect, sisters]
+  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, parental_neglect, runaway, father, mother, sisters, younger_sister, drinking_mother, parent_drug_use, hiding_home_trouble, caring_for_siblings, asking_for_help]
+  first_choice_for: [siblings, unsafe_home, early_responsibility, runaway, parental_neglect, sisters, younger_sister, parent_drug_use, caring_for_siblings]
   similar: [dessen-zamok-i-klyuch, uolls-zamok-iz-stekla, hayd-ne-otpuskay-menya-nikogda, paterson-iakova-ya-vozlyubil, shmidt-obretaya-yupiter, uilson-razrisovannaya-mama]
   confirmed_by: library-lists
   annotation: >-
@@ -137,8 +138,8 @@
   best_age: 12
   length: medium
   main_themes: [bullying, betrayal]
-  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, public_shame, class_boycott, soviet_life, grandparents, false_accusation, raised_by_grandparents]
-  first_choice_for: [bullying, betrayal, class_boycott]
+  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, public_shame, class_boycott, soviet_life, grandparents, false_accusation, raised_by_grandparents, hurtful_nickname, called_informer, friend_stayed_silent, failed_to_speak]
+  first_choice_for: [bullying, betrayal, class_boycott, called_informer, friend_stayed_silent]
   similar: [mikheeva-ne-predavay-menya, tor-pravda-ili-posledstviya, murashova-klass-korrektsii, spinelli-stargerl, uolk-volchya-loshchina, krapivin-kolybelnaya-dlya-brata, palasio-chudo]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -256,8 +257,8 @@
   best_age: 12
   length: long
   main_themes: [time_travel]
-  tags: [adventurer, rebel, past_era, journey, on_their_own, magic_nearby, long_ago, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_war, note_death, russian_history, into_the_past]
-  first_choice_for: [time_travel, into_the_past, russian_history]
+  tags: [adventurer, rebel, past_era, journey, on_their_own, magic_nearby, long_ago, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_war, note_death, russian_history, into_the_past, russian_tsars]
+  first_choice_for: [time_travel, into_the_past, russian_history, russian_tsars]
   similar: [zhvalevskiy-vremya-vsegda-khoroshee, kryukova-prizrak-seti, lederman-kalendar-mayya, deshner-myatezh-vo-vremeni, litvina-istoriya-staroy-kvartiry, fyoller-volshebnaya-gondola]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -279,7 +280,7 @@
   best_age: 14
   length: medium
   main_themes: [sport]
-  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, parent_expectations, in_shadow, unrequited_love, dance, coach]
+  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, parent_expectations, in_shadow, unrequited_love, dance, coach, quitting_sport]
   first_choice_for: [dance, coach]
   similar: [zhvalevskiy-ya-khochu-v-shkolu, dashevskaya-okolo-muzyki, vardenburg-pravilo-69, nikolskaya-ya-uedu-zhit-v-sviter, aleksander-krossover, baylz-smelost-vzletet]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -328,8 +329,8 @@
   best_age: 11
   length: medium
   main_themes: [everyday_magic]
-  tags: [protector, dreamer, past_era, family_home, hard_times, magic_nearby, last_century, warm, moving, ends_well, easy, man_lead, no_romance, sure_hit, note_war, note_hunger, note_death, winter_holidays, russian_history, leningrad_siege, soviet_life]
-  first_choice_for: [everyday_magic, winter_holidays]
+  tags: [protector, dreamer, past_era, family_home, hard_times, magic_nearby, last_century, warm, moving, ends_well, easy, man_lead, no_romance, sure_hit, note_war, note_hunger, note_death, winter_holidays, russian_history, leningrad_siege, soviet_life, saint_petersburg]
+  first_choice_for: [everyday_magic, winter_holidays, saint_petersburg]
   similar: [litvina-istoriya-staroy-kvartiry, zhvalevskiy-moskvest, yansson-volshebnaya-zima, guterson-tayna-otelya-zimniy-dom, lyuis-lev-koldunya-i-platyanoy-shkaf, dikamillo-krolik-edvard]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -368,8 +369,8 @@
   best_age: 12
   length: medium
   main_themes: [time_travel]
-  tags: [protector, quiet_observer, school_life, among_friends, magic_nearby, set_today, last_century, gripping, warm, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, teen_favourite, note_bullying, note_illness, soviet_life, phone_overuse, into_the_past]
-  first_choice_for: [phone_overuse, time_travel, into_the_past, soviet_life]
+  tags: [protector, quiet_observer, school_life, among_friends, magic_nearby, set_today, last_century, gripping, warm, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, teen_favourite, note_bullying, note_illness, soviet_life, phone_overuse, into_the_past, simple_russian]
+  first_choice_for: [phone_overuse, time_travel, into_the_past, soviet_life, simple_russian]
   similar: [lederman-kalendar-mayya, zhvalevskiy-ya-khochu-v-shkolu, uelford-puteshestvie-vo-vremeni-s-homyakom, bulychev-sto-let-tomu-vpered, sted-kogda-my-vstretimsya, korman-restart, izmaylov-eto-prosto-igra]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -395,8 +396,8 @@
   best_age: 12
   length: medium
   main_themes: [teachers, new_kid]
-  tags: [thinker, rebel, school_life, new_school_moving, among_friends, real_world, set_today, inspiring, funny, gripping, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, team_of_friends, gifted, unfair_teacher]
-  first_choice_for: [new_kid, teachers, team_of_friends]
+  tags: [thinker, rebel, school_life, new_school_moving, among_friends, real_world, set_today, inspiring, funny, gripping, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, team_of_friends, gifted, unfair_teacher, purpose_of_study, boring_lessons, school_protest, class_leadership]
+  first_choice_for: [new_kid, teachers, team_of_friends, purpose_of_study, boring_lessons, school_protest, class_leadership]
   similar: [zhvalevskiy-vremya-vsegda-khoroshee, lederman-kalendar-mayya, murashova-gvardiya-trevogi, buye-vsyo-iz-za-mistera-terrapta, korman-restart, dashevskaya-ya-ne-tormoz, styuart-taynoe-obshchestvo-benedikta]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -422,8 +423,8 @@
   best_age: 15
   length: long
   main_themes: [war]
-  tags: [dreamer, rebel, hard_times, new_school_moving, family_home, real_world, last_century, moving, thoughtful, warm, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_war, note_loved_one_death, note_child_death, note_death, note_persecution, note_suicide, note_discrimination, note_hunger, note_violence, note_corporal_punishment, note_illness, note_alcohol, foster_family, friend_loss, sibling_loss, second_world_war, holocaust, books_writing, death_character, wartime_childhood]
-  first_choice_for: [death_character, war, books_writing, second_world_war]
+  tags: [dreamer, rebel, hard_times, new_school_moving, family_home, real_world, last_century, moving, thoughtful, warm, ends_tragically, moderate, girl_lead, some_romance, teen_favourite, note_war, note_loved_one_death, note_child_death, note_death, note_persecution, note_suicide, note_discrimination, note_hunger, note_violence, note_corporal_punishment, note_illness, note_alcohol, foster_family, friend_loss, sibling_loss, second_world_war, holocaust, books_writing, death_character, wartime_childhood, tearjerker]
+  first_choice_for: [death_character, war, books_writing, second_world_war, tearjerker]
   similar: [dorr-ves-nevidimyy-nam-svet, boyn-malchik-v-pizhame, frank-dnevnik-anny-frank, khanna-solovey, sharenou-bokserskiy-klub, verkin-oblachnyy-polk, zusak-ya-poslannik, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -449,8 +450,8 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance]
-  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow, feeling_worthless, brothers, love_confession, boy_in_love]
-  first_choice_for: [self_acceptance, in_shadow, brothers, feeling_worthless, unrequited_love]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow, feeling_worthless, brothers, love_confession, boy_in_love, crush_on_girl, never_dated, older_brother, boy_appearance]
+  first_choice_for: [self_acceptance, in_shadow, brothers, feeling_worthless, unrequited_love, crush_on_girl, never_dated, older_brother]
   similar: [zusak-ya-poslannik, hinton-izgoi, shmidt-poka-normalno, selindzher-nad-propastyu-vo-rzhi, verkin-drug-aprel, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
