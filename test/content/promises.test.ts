@@ -1,5 +1,6 @@
 import { READER_AGES } from '../../src/domain/catalog';
 import { createCatalogIndex } from '../../src/domain/catalogIndex';
+import { iterateSearchEntries, suggestFavourites } from '../../src/domain/favouriteSearch';
 import { rankBooks } from '../../src/domain/ranking';
 import { NEW_READER } from '../../src/domain/recommend';
 import { getWeights } from '../../src/domain/weights';
@@ -52,3 +53,11 @@ test.each(['war', 'injustice_repression'])('the card %s keeps its tragic books',
 test.each(['unsafe_home', 'family_secret', 'bullying', 'low_mood', 'grief'])('the card %s is sensitive', (card) => {
   expect(index.options.find((option) => option.emblem === card).sensitive).toBe(true);
 });
+
+test.each(['не хочу жить', 'хочу умереть', 'суицид', 'самоубийство', 'селфхарм', 'режу себя', 'меня бьют'])(
+  'typing «%s» first suggests a topic that brings the helpline',
+  (query) => {
+    const [suggestion] = suggestFavourites([...iterateSearchEntries(index)], query);
+    expect(suggestion?.favourite.sensitive).toBe(true);
+  },
+);
