@@ -77,7 +77,7 @@
   best_age: 12
   length: medium
   main_themes: [new_kid]
-  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, step_parent, boarding_school, mountains, horses, runaway, father, homesickness, tomboy, stepmother]
+  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, step_parent, boarding_school, mountains, horses, runaway, father, missing_home, tomboy, stepmother]
   similar: [charskaya-zapiski-institutki, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, oseeva-dinka]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -123,7 +123,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship, new_kid]
-  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, friend_loss, boarding_school, girls_friendship, homesickness]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, friend_loss, boarding_school, girls_friendship, missing_home]
   similar: [charskaya-knyazhna-dzhavakha, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, kleverli-dnevnik-propavshey-sestry]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech

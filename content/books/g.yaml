@@ -2029,7 +2029,7 @@
   best_age: 17
   length: short
   main_themes: [growing_up]
-  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life, homesickness, military_service]
+  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life, missing_home, military_service]
   first_choice_for: [military_service]
   similar: [sanaev-pokhoronite-menya-za-plintusom, selindzher-nad-propastyu-vo-rzhi, iskander-detstvo-chika, nikulin-pochti-seryozno, okudzhava-bud-zdorov-shkolyar]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

@@ -1014,7 +1014,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, friendship]
-  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, boarding_school, winter_holidays, team_of_friends, theatre_film, homesickness]
+  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, boarding_school, winter_holidays, team_of_friends, theatre_film, missing_home]
   first_choice_for: [team_of_friends, winter_holidays]
   similar: [kestner-emil-i-syshchiki, molnar-malchishki-s-ulitsy-pala, buye-vsyo-iz-za-mistera-terrapta, zheleznikov-zhizn-i-priklyucheniya-chudaka, krapivin-malchik-so-shpagoy, belykh-respublika-shkid]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
@@ -3744,7 +3744,7 @@
   best_age: 14
   length: short
   main_themes: [bullying]
-  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, boarding_school, homesickness]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, boarding_school, missing_home]
   similar: [belykh-respublika-shkid, gesse-pod-kolesom, pomyalovskiy-ocherki-bursy, noulz-separatnyy-mir, pikul-malchiki-s-bantikami]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky

@@ -695,7 +695,7 @@
   best_age: 14
   length: short
   main_themes: [loneliness]
-  tags: [rebel, dreamer, on_their_own, animals_nature, real_world, long_ago, moving, thoughtful, ends_tragically, demanding, boy_lead, no_romance, niche, classic, school_curriculum, verse, note_death, note_child_death, note_animal_death, note_abduction, note_illness, runaway, mountains, ethnic_roots, homesickness]
+  tags: [rebel, dreamer, on_their_own, animals_nature, real_world, long_ago, moving, thoughtful, ends_tragically, demanding, boy_lead, no_romance, niche, classic, school_curriculum, verse, note_death, note_child_death, note_animal_death, note_abduction, note_illness, runaway, mountains, ethnic_roots, missing_home]
   similar: [bakh-chayka-dzhonatan-livingston, lermontov-geroy-nashego-vremeni, gogol-taras-bulba, kheminguey-starik-i-more, tolstoy-ln-khadzhi-murat]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit

@@ -104,8 +104,8 @@
   best_age: 12
   length: short
   main_themes: [teachers, poverty]
-  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life, supportive_adult, homesickness, leaving_to_study, leaving_home]
-  first_choice_for: [teachers, supportive_adult, homesickness]
+  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life, supportive_adult, missing_home, leaving_to_study, leaving_home]
+  first_choice_for: [teachers, supportive_adult, missing_home]
   similar: [likhanov-poslednie-kholoda, aytmatov-pervyy-uchitel, korolenko-v-durnom-obshchestve, zheleznikov-chuchelo, astafev-vasyutkino-ozero, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-

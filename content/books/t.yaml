@@ -61,7 +61,7 @@
   best_age: 14
   length: short
   main_themes: [emigration]
-  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father, language_barrier, homesickness, forced_departure, simple_russian, illustrated_book]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father, language_barrier, missing_home, forced_departure, simple_russian, illustrated_book]
   first_choice_for: [emigration, refugees, language_barrier, forced_departure, simple_russian, illustrated_book]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, biye-voyna-katrin, kvok-devushka-v-perevode, tor-ostrov-v-more, endryus-my-dali-slovo]
   confirmed_by: https://mama-mama.ru/beremenost-i-rody/7-9-let/graficheskie-romanyi-detskoe-ili-nedetskoe/
@@ -971,8 +971,8 @@
   best_age: 12
   length: medium
   main_themes: [emigration]
-  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, note_child_death, note_illness, foster_family, ethnic_hostility, refugees, holocaust, second_world_war, sea, sisters, language_barrier, homesickness, between_cultures, school_abroad, forced_departure]
-  first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, homesickness, school_abroad, forced_departure]
+  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, note_child_death, note_illness, foster_family, ethnic_hostility, refugees, holocaust, second_world_war, sea, sisters, language_barrier, missing_home, between_cultures, school_abroad, forced_departure]
+  first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, missing_home, school_abroad, forced_departure]
   similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, biye-voyna-katrin, gromova-sakharnyy-rebenok, frank-dnevnik-anny-frank, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
