@@ -49,7 +49,7 @@ export function writeReviewWorkbook(
       for (const { label, text = '', field, choices = [] } of rows) {
         const cellText = cleanCellText(text);
         const key = formatRowKey({ field: field ?? 'text', bookId, textHash, cellHash: hashText(cellText) });
-        const row = sheet.addRow([key, label, toCellValue(cellText)]);
+        const row = sheet.addRow([key, toCellValue(label), toCellValue(cellText)]);
         row.height = estimateRowHeight([
           { text: label, width: LABEL_WIDTH },
           { text: cellText, width: VALUE_WIDTH },

@@ -47,7 +47,7 @@ export function createFill(rgb: string): Style['fill'] {
 export function toCellValue(text: string): CellValue {
   if (!/[&_\n]/.test(text)) return text || null;
   // XLSX reads `_x0041_` as a character code unless its underscore is escaped, which ExcelJS does not do. Rich text
-  // becomes an inline string, which SheetJS, unlike a plain one, does not unescape twice.
+  // becomes an inline string. A plain one loses its line breaks in LibreOffice, and SheetJS unescapes it twice.
   return { richText: [{ text: text.replace(/_(?=x[\da-f]{4}_)/gi, '_x005F_') }] };
 }
 
