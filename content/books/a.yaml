@@ -33,7 +33,7 @@
   best_age: 15
   length: medium
   main_themes: [intrigue]
-  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, visible_difference, norse_myths, royal_court, sea, antihero, epic_fantasy, dark_fantasy, revenge, physically_weak]
+  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, visible_difference, physically_weak, norse_myths, royal_court, sea, antihero, epic_fantasy, dark_fantasy, revenge]
   first_choice_for: [intrigue, royal_court, revenge]
   similar: [sanderson-pepel-i-stal, kastell-tvorets-zaklinaniy, tahir-ugolyok-v-peple, semyonova-volkodav, pekhov-kradushchiysya-v-teni, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -81,7 +81,7 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking, eccentric_family, pranks]
+  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, note_animal_death, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking, eccentric_family, pranks]
   first_choice_for: [grandparents, girls_friendship, comic_trouble, family_warmth, soviet_life, eccentric_family, pranks]
   similar: [parr-vafelnoe-serdtse, darrell-moya-semya-i-drugie-zveri, gosinni-malysh-nikolya, dumbadze-ya-babushka-iliko-i-illarion, arru-vino-omlet-s-sakharom, nusinova-priklyucheniya-dzherika, nestayko-toreadory-iz-vasyukovki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -315,7 +315,7 @@
   best_age: 15
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, public_shame, gifted, castes]
+  tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, note_sexual_violence, public_shame, gifted, castes]
   similar: [oliver-delirium, vesterfeld-urodina, rot-divergent, terri-styortaya, lyu-legenda, kollinz-golodnye-igry]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -342,7 +342,7 @@
   best_age: 15
   length: long
   main_themes: [first_love, comic_trouble]
-  tags: [thinker, school_life, real_world, set_today, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, graphic_novel, note_sexual_content, note_suicide_mention, romantic_comedy, east_asia, gifted, rich_and_poor, enemies_to_lovers, elite_school, love_confession, school_romance, japan, school_comedy, manga_anime]
+  tags: [thinker, school_life, real_world, set_today, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, graphic_novel, note_sexual_content, note_suicide_mention, note_sexual_violence, romantic_comedy, east_asia, gifted, rich_and_poor, enemies_to_lovers, elite_school, love_confession, school_romance, japan, school_comedy, manga_anime]
   first_choice_for: [romantic_comedy, love_confession, manga_anime]
   similar: [lyan-v-etot-raz-po-nastoyashchemu, o-xoxo-tseluyu-obnimayu, uest-ty-mne-nravishsya, oba-bakuman, ostin-gordost-i-predubezhdenie, hasekura-volchitsa-i-pryanosti]
   confirmed_by: https://dzen.ru/list/questions/kaguia-v-liubvi-kak-na-voine-ranobe
@@ -364,7 +364,7 @@
   best_age: 13
   length: long
   main_themes: [family_warmth, quiet_joys]
-  tags: [quiet_observer, dreamer, family_home, animals_nature, past_era, real_world, long_ago, warm, ends_well, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_animal_death, note_corporal_punishment, mother, village, balls_manors, russian_history]
+  tags: [quiet_observer, dreamer, family_home, animals_nature, past_era, real_world, long_ago, warm, ends_well, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_animal_death, note_corporal_punishment, note_child_death, mother, village, balls_manors, russian_history]
   similar: [tolstoy-an-detstvo-nikity, tolstoy-ln-detstvo, shmelev-leto-gospodne, garin-mikhaylovskiy-detstvo-temy, vodovozova-istoriya-odnogo-detstva]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -412,7 +412,7 @@
   best_age: 13
   length: medium
   main_themes: [sport, siblings]
-  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, parent_loss, parent_illness, ball_games, twins, father, anger, brothers, friend_reconciliation, friend_started_dating, team_conflict, father_illness, reluctant_reader]
+  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, parent_loss, parent_illness, father_illness, ball_games, twins, father, anger, brothers, friend_reconciliation, friend_started_dating, team_conflict, reluctant_reader]
   first_choice_for: [siblings, twins, brothers, sport, ball_games, verse, friend_started_dating, reluctant_reader]
   similar: [svingen-ballada-o-slomannom-nose, yang-novichki-hokkeisty, vardenburg-pravilo-69, korman-restart, shmidt-karter-dzhons, belov-dvizhenie-vverkh]
   annotation: >-
@@ -440,7 +440,7 @@
   best_age: 13
   length: short
   main_themes: [family_secret]
-  tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, foster_family, father, soviet_life, parent_disillusionment, parents_past]
+  tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, foster_family, parent_disillusionment, father, soviet_life, parents_past]
   first_choice_for: [family_secret, parent_disillusionment, parents_past]
   similar: [frolov-chto-k-chemu, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, krapivin-zhuravlenok-i-molnii, dotsuk-nevidimyy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -534,7 +534,7 @@
   best_age: 14
   length: short
   main_themes: [parents_conflict]
-  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, mobility, grandparents, mother, parent_disillusionment]
+  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, mobility, parent_disillusionment, grandparents, mother]
   first_choice_for: [grandparents]
   similar: [aleksin-bezumnaya-evdokiya, rubina-dvoynaya-familiya, shcherbakova-vam-i-ne-snilos, frolov-chto-k-chemu, zheleznikov-chuchelo, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -580,7 +580,7 @@
   best_age: 12
   length: medium
   main_themes: [being_different]
-  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, parent_loss, school_refusal, books_writing, mother, wild_animals, home_schooling, unfair_teacher, young_writer, birds, boring_lessons, father_loss, vivid_imagination, experimental_form]
+  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, parent_loss, school_refusal, father_loss, books_writing, mother, wild_animals, home_schooling, unfair_teacher, young_writer, birds, boring_lessons, vivid_imagination, experimental_form]
   first_choice_for: [being_different, home_schooling, young_writer, boring_lessons, father_loss, vivid_imagination]
   similar: [spinelli-stargerl, maknikoll-slovno-iskra, dashevskaya-ya-ne-tormoz, sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, kuroyanagi-totto-tyan]
   confirmed_by: https://papmambook.ru/articles/2045
@@ -631,7 +631,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, everyday_magic]
-  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, sibling_illness, new_baby, magical_realism, wild_animals, home_schooling, moving_house, boy_girl_friendship, angels_demons, healthy_sibling]
+  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, sibling_illness, healthy_sibling, new_baby, magical_realism, wild_animals, home_schooling, moving_house, boy_girl_friendship, angels_demons]
   first_choice_for: [loved_one_ill, new_baby, sibling_illness, magical_realism]
   similar: [almond-menya-zovut-mina, ness-golos-monstra, paterson-most-v-terabitiyu, hargreyv-dzhuliya-i-akula, dikamillo-paryashchiy-tigr, robinson-marni]
   confirmed_by: https://beta.livelib.ru/review/3313711-skellig-devid-amond
@@ -684,7 +684,7 @@
   best_age: 11
   length: medium
   main_themes: [sport, parents_conflict]
-  tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, parent_expectations, between_parents, football, mother, father, imposed_career]
+  tags: [dreamer, rebel, big_passion, family_home, real_world, set_today, inspiring, moving, easy, boy_lead, niche, parent_expectations, between_parents, imposed_career, football, mother, father]
   first_choice_for: [parent_expectations, sport, football]
   similar: [yang-novichki-hokkeisty, aleksander-krossover, ivanova-koroleva-gimnastiki, vardenburg-pravilo-69, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -708,7 +708,7 @@
   best_age: 16
   length: medium
   main_themes: [low_mood, bullying]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, public_shame, speech, class_boycott, school_refusal, trauma_recovery, suppressed_feelings, drawing, friends_drifting, called_informer]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, dark, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, note_sexual_violence, note_self_harm, note_suicide_mention, note_bullying, note_mental_illness, note_alcohol, note_violence, public_shame, speech, class_boycott, school_refusal, trauma_recovery, suppressed_feelings, called_informer, drawing, friends_drifting]
   first_choice_for: [trauma_recovery]
   similar: [born-vse-mesta-gde-ya-plakala, braun-spisok-nenavisti, stoun-esli-by-my-znali, zappia-eliza-i-ee-monstry, dessen-zamok-i-klyuch, dotsuk-golos]
   confirmed_by: library-lists
@@ -734,7 +734,7 @@
   best_age: 12
   length: medium
   main_themes: [myths, vocation]
-  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, grandparent_loss, parent_expectations, slavic_folklore, afterlife, grandparents, retold_tale, raised_by_grandparents, witches, death_character, imposed_career, grandmother_loss]
+  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, grandparent_loss, parent_expectations, imposed_career, grandmother_loss, slavic_folklore, afterlife, grandparents, retold_tale, raised_by_grandparents, witches, death_character]
   first_choice_for: [parent_expectations, grandparent_loss, myths, afterlife, slavic_folklore, vocation, imposed_career, grandmother_loss]
   similar: [barnhill-devochka-kotoraya-pila-lunnyy-svet, geyman-istoriya-s-kladbishchem, dyorst-devochka-kotoraya-ne-videla-snov, skhap-lampyoshka, kadono-vedmina-sluzhba-dostavki, dzhons-hodyachiy-zamok, hargreyv-devushka-iz-chernil-i-zvyozd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -905,7 +905,7 @@
   best_age: 15
   length: medium
   main_themes: [quest, siblings]
-  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, parent_loss, steampunk, brothers, magic_system, limb_loss, manga_anime]
+  tags: [protector, thinker, journey, magic_world, timeless, gripping, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_illness, note_frightening, note_suicide, parent_loss, limb_loss, steampunk, brothers, magic_system, manga_anime]
   first_choice_for: [brothers, magic_system, graphic_novel, manga_anime]
   similar: [sanderson-pepel-i-stal, kisimoto-naruto, horikosi-moya-geroyskaya-akademiya, oda-one-piece, straud-amulet-samarkanda, kastell-tvorets-zaklinaniy, vesterfeld-leviafan]
   confirmed_by: http://geekcity.ru/obzor-mangi-stalnoj-alximik-kniga-1-i-2/
@@ -1013,7 +1013,7 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cancer, parent_loss, cats, east_asia, road_trip, japan, pet_separation, tearjerker]
+  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cancer, parent_loss, pet_separation, cats, east_asia, road_trip, japan, tearjerker]
   first_choice_for: [animal_friend, animal_heroes, cats, road_trip, east_asia, japan, tearjerker]
   similar: [kavamura-esli-vse-koshki-v-mire-ischeznut, sinkay-ona-i-eyo-kot, bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, natsukava-kot-kotoryy-lyubil-knigi, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -1135,7 +1135,7 @@
   best_age: 12
   length: medium
   main_themes: [online_life, bullying]
-  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, online_harassment, girls_friendship, hackers, language_barrier, online_stranger, psychological_thriller, online_deception, school_abroad, friends_left_behind]
+  tags: [outsider, school_life, new_school_moving, real_world, future_science, set_today, gripping, twist, ends_well, easy, girl_lead, no_romance, niche, note_bullying, note_illness, note_frightening, online_harassment, online_deception, school_abroad, friends_left_behind, girls_friendship, hackers, language_barrier, online_stranger, psychological_thriller]
   first_choice_for: [bullying, online_life, online_harassment, online_stranger, online_deception, school_abroad]
   similar: [moss-lyusilyuks-setevaya-katastrofa, tor-pravda-ili-posledstviya, korman-restart, mikheeva-ne-predavay-menya, veydzhenen-populyarnost, sagg-devushka-online]
   confirmed_by: https://loemind.keskraamatukogu.ee/2022/05/05/%d1%88%d0%b5%d0%b9%d0%bb%d0%b0-%d0%b0%d0%b2%d0%b5%d1%80%d0%b1%d1%83%d1%85-%d0%b4%d0%be%d0%b1%d0%b0%d0%b2%d1%8c-%d0%bc%d0%b5%d0%bd%d1%8f-%d0%b2-%d0%b4%d1%80%d1%83%d0%b7%d1%8c%d1%8f/
@@ -1191,7 +1191,7 @@
   best_age: 15
   length: long
   main_themes: [intrigue, against_the_system]
-  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, royal_court, love_triangle, superheroes, rich_and_poor, elemental_magic, castes, uprising, undercover, romantic_dystopia]
+  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, note_suicide, royal_court, love_triangle, superheroes, rich_and_poor, elemental_magic, castes, uprising, undercover, romantic_dystopia]
   first_choice_for: [intrigue, royal_court, castes, uprising, undercover]
   similar: [bardugo-ten-i-kost, maas-steklyannyy-tron, kollinz-golodnye-igry, kass-otbor, tahir-ugolyok-v-peple, mafi-razrush-menya, holland-everless]
   confirmed_by: https://beta.livelib.ru/review/1997251-alaya-koroleva-viktoriya-aveyard
@@ -1279,7 +1279,7 @@
   best_age: 14
   length: short
   main_themes: [teachers]
-  tags: [dreamer, protector, school_life, past_era, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, classic, note_sexual_violence, note_domestic_abuse, note_violence, note_abduction, note_discrimination, girls_rights, village, soviet_life, supportive_adult, purpose_of_study, teaching_career]
+  tags: [dreamer, protector, school_life, past_era, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, classic, note_sexual_violence, note_domestic_abuse, note_violence, note_abduction, note_discrimination, note_animal_death, girls_rights, village, soviet_life, supportive_adult, purpose_of_study, teaching_career]
   similar: [rasputin-uroki-frantsuzskogo, aytmatov-rannie-zhuravli, yusufzay-ya-malala, polonskiy-dozhivem-do-ponedelnika, keller-istoriya-moey-zhizni, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1372,7 +1372,7 @@
   best_age: 14
   length: short
   main_themes: [vocation, exams]
-  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, feeling_stupid, gifted, hackers, exam_fear, failed_exam, purpose_of_study, undecided_future, single_sitting]
+  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, feeling_stupid, exam_fear, failed_exam, gifted, hackers, purpose_of_study, undecided_future, single_sitting]
   first_choice_for: [exams, failure, vocation, exam_fear, failed_exam, purpose_of_study, undecided_future, single_sitting]
   similar: [azimov-ya-robot, louri-dayushchiy, khaynlayn-astronavt-dzhons, kard-igra-endera, bredberi-451-gradus-po-farengeytu, kiz-tsvety-dlya-eldzhernona, klark-gorod-i-zvyozdy]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system

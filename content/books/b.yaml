@@ -56,7 +56,7 @@
   best_age: 16
   length: long
   main_themes: [grief]
-  tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparent_loss, cancer, step_parent, grandparents, new_baby, mocked_as_nerd, grandmother_loss, loss_after_illness, mothers_new_partner]
+  tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparent_loss, cancer, step_parent, mocked_as_nerd, grandmother_loss, loss_after_illness, mothers_new_partner, grandparents, new_baby]
   first_choice_for: [grief, grandparents, grandparent_loss, family_warmth, grandmother_loss]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, foer-zhutko-gromko-i-zapredelno-blizko, hayd-ne-otpuskay-menya-nikogda, shmitt-oskar-i-rozovaya-dama, abgaryan-s-neba-upali-tri-yabloka, zusak-ya-poslannik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -88,7 +88,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, new_kid]
-  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_sexual_content, note_drugs, note_alcohol, note_illness, parent_loss, step_parent, romantic_comedy, elite_school, moving_house, online_stranger, pen_pal_romance, school_romance, rejected_by_class, mother_loss, stepmother, step_siblings, friends_left_behind]
+  tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_sexual_content, note_drugs, note_alcohol, note_illness, parent_loss, step_parent, rejected_by_class, mother_loss, stepmother, step_siblings, friends_left_behind, romantic_comedy, elite_school, moving_house, online_stranger, pen_pal_romance, school_romance]
   first_choice_for: [new_kid, step_parent, parent_loss, elite_school, moving_house, online_stranger, first_love, pen_pal_romance, school_romance, rejected_by_class, mother_loss, stepmother, step_siblings, friends_left_behind]
   similar: [uest-ty-mne-nravishsya, han-vsem-parnyam, uelch-lyubov-i-morozhenoe, zappia-eliza-i-ee-monstry, novak-moya-zhizn-s-malchikami-uolter, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -168,7 +168,7 @@
   best_age: 15
   length: medium
   main_themes: [great_evil, magic_love]
-  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, note_war, epic_fantasy, royal_court, love_triangle, monsters, chosen_one]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, note_war, note_child_death, epic_fantasy, royal_court, love_triangle, monsters, chosen_one]
   first_choice_for: [great_evil, epic_fantasy, chosen_one]
   similar: [aveyard-alaya-koroleva, arden-mara-i-morok, maas-steklyannyy-tron, tahir-ugolyok-v-peple, rodzherson-magiya-shipov, teylor-doch-dyma-i-kostey, mafi-razrush-menya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -300,7 +300,7 @@
   best_age: 14
   length: medium
   main_themes: [poverty, online_life]
-  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, moderate, boy_lead, some_romance, niche, note_bullying, note_suicide_mention, note_loved_one_death, rich_and_poor, gifted, hackers, elite_school, online_stranger, online_image, rejected_by_class]
+  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, moderate, boy_lead, some_romance, niche, note_bullying, note_suicide_mention, note_loved_one_death, rejected_by_class, rich_and_poor, gifted, hackers, elite_school, online_stranger, online_image]
   first_choice_for: [online_life, rich_and_poor, elite_school]
   similar: [dashevskaya-den-chisla-pi, rain-chelovek-deyteriya, svingen-ballada-o-slomannom-nose, murashova-klass-korrektsii, nemesh-subtitry, khyofler-tanets-glubokovodnoy-meduzy]
   confirmed_by: https://mybook.ru/author/evgeniya-basova/podrostok-ashim/reviews
@@ -349,7 +349,7 @@
   best_age: 12
   length: short
   main_themes: [loved_one_ill, appearance]
-  tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech, sibling_illness, feeling_ugly, intellectual_disability, brothers, younger_brother, middle_child, healthy_sibling, changing_body, comparing_looks]
+  tags: [protector, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, easy, girl_lead, some_romance, niche, note_loved_one_death, note_illness, note_bullying, in_shadow, speech, sibling_illness, feeling_ugly, intellectual_disability, healthy_sibling, changing_body, comparing_looks, brothers, younger_brother, middle_child]
   first_choice_for: [loved_one_ill, appearance, in_shadow, sibling_illness, feeling_ugly, intellectual_disability, younger_brother, changing_body, comparing_looks]
   similar: [bogatyreva-ya-sestra-totoro, britt-dzheyn-lisa-i-ya, krich-dve-luny, maknikoll-slovno-iskra, palasio-chudo]
   confirmed_by: https://m.livelib.ru/award/155/event/2446
@@ -376,7 +376,7 @@
   best_age: 13
   length: medium
   main_themes: [sport, rivalry]
-  tags: [dreamer, big_passion, family_home, real_world, set_today, inspiring, warm, ends_well, easy, girl_lead, no_romance, niche, true_story, note_neglect, note_drugs, note_alcohol, note_hunger, failure, foster_family, skating_gymnastics, grandparents, athlete_memoir, coach, quitting_sport, sports_injury, lost_competition, competition_nerves, failed_tryout, sports_career, pursuing_dream, parent_drug_use, removed_from_parents, success_story]
+  tags: [dreamer, big_passion, family_home, real_world, set_today, inspiring, warm, ends_well, easy, girl_lead, no_romance, niche, true_story, note_neglect, note_drugs, note_alcohol, note_hunger, failure, foster_family, sports_injury, parent_drug_use, removed_from_parents, skating_gymnastics, grandparents, athlete_memoir, coach, quitting_sport, lost_competition, competition_nerves, failed_tryout, sports_career, pursuing_dream, success_story]
   first_choice_for: [sport, rivalry, skating_gymnastics, athlete_memoir, quitting_sport, lost_competition, competition_nerves, failed_tryout, sports_career, failure, success_story]
   similar: [sharapova-neuderzhimaya, ivanova-koroleva-gimnastiki, uotson-sila-mechty, vuychich-zhizn-bez-granits, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://m.sports.ru/gymnastics/blogs/3258464.html
@@ -446,7 +446,7 @@
   best_age: 11
   length: medium
   main_themes: [illness_disability, friendship]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, toxic_friendship, girls_friendship, friends_drifting, first_friend, best_friend_quarrel, hearing_loss, new_diagnosis, simple_russian]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, toxic_friendship, hearing_loss, new_diagnosis, girls_friendship, friends_drifting, first_friend, best_friend_quarrel, simple_russian]
   first_choice_for: [illness_disability, friendship, blind_deaf, first_friend, graphic_novel, hearing_loss, new_diagnosis, simple_russian]
   similar: [palasio-chudo, gleytsman-boltushka, britt-dzheyn-lisa-i-ya, hant-mir-glazami-elli, gryontvedt-privet-eto-ya, dreyper-privet-davay-pogovorim]
   confirmed_by: https://voginfo.ru/culture/2017/09/15/superukho
@@ -474,7 +474,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, outsider, new_school_moving, family_home, uncanny_world, magic_nearby, last_century, scary, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_frightening, weight, ghosts, witches, small_town, haunted_house, wizard_apprentice, boy_weight, mild_horror]
+  tags: [quiet_observer, outsider, new_school_moving, family_home, uncanny_world, magic_nearby, last_century, scary, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_frightening, weight, boy_weight, ghosts, witches, small_town, haunted_house, wizard_apprentice, mild_horror]
   first_choice_for: [haunted_house, mild_horror]
   similar: [fisher-zavodnaya-vorona, blek-spaydervik, dzhons-zakoldovannaya-zhizn, geyman-koralina, guterson-tayna-otelya-zimniy-dom, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -550,7 +550,7 @@
   best_age: 13
   length: medium
   main_themes: [special_gift, first_love]
-  tags: [outsider, dreamer, animals_nature, future_science, last_century, gripping, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, classic, note_abduction, note_suicide_mention, note_illness, note_animal_death, note_discrimination, note_death, sea, biology, medicine, mermaids, human_experiments, sea_animals, soviet_science_fiction]
+  tags: [outsider, dreamer, animals_nature, future_science, last_century, gripping, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, classic, note_abduction, note_suicide_mention, note_illness, note_animal_death, note_discrimination, note_death, note_sexual_violence, sea, biology, medicine, mermaids, human_experiments, sea_animals, soviet_science_fiction]
   first_choice_for: [special_gift, mermaids, human_experiments, sea, soviet_science_fiction]
   similar: [belyaev-ariel, uells-chelovek-nevidimka, vern-tainstvennyy-ostrov, grin-alye-parusa, doyl-zateryannyy-mir, riordan-doch-glubin]
   public_domain: true
@@ -578,7 +578,7 @@
   best_age: 14
   length: short
   main_themes: [appearance]
-  tags: [outsider, rebel, big_passion, future_science, last_century, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_discrimination, note_death, note_alcohol, visible_difference, unrequited_love, theatre_film, fame, medicine, satire, boy_appearance, unusual_height, filmmaking]
+  tags: [outsider, rebel, big_passion, future_science, last_century, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_discrimination, note_death, note_alcohol, visible_difference, unrequited_love, boy_appearance, unusual_height, theatre_film, fame, medicine, satire, filmmaking]
   similar: [uells-chelovek-nevidimka, stivenson-dzhekil-i-khayd, leru-prizrak-opery, tolstoy-an-giperboloid-inzhenera-garina, kiz-tsvety-dlya-eldzhernona]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -633,7 +633,7 @@
   best_age: 14
   length: medium
   main_themes: [temptation]
-  tags: [thinker, big_passion, future_science, last_century, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, dated, note_suicide, note_death, note_mental_illness, note_abduction, mind, inventions, antihero, mind_control, telepathy]
+  tags: [thinker, big_passion, future_science, last_century, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, dated, note_suicide, note_death, note_mental_illness, note_abduction, note_sexual_violence, note_animal_death, mind, inventions, antihero, mind_control, telepathy]
   first_choice_for: [mind_control]
   similar: [tolstoy-an-giperboloid-inzhenera-garina, belyaev-golova-professora-douelya, uells-chelovek-nevidimka, bulgakov-rokovye-yaytsa, strugatskie-obitaemyy-ostrov]
   public_domain: true
@@ -733,7 +733,7 @@
   best_age: 13
   length: long
   main_themes: [orphan_adoption, teachers]
-  tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, street_gangs, team_of_friends, soviet_life, troublemaker_label]
+  tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, troublemaker_label, street_gangs, team_of_friends, soviet_life]
   first_choice_for: [orphanage, street_gangs]
   similar: [rybakov-kortik, kaverin-dva-kapitana, pikul-malchiki-s-bantikami, kestner-letayushchiy-klass, molnar-malchishki-s-ulitsy-pala, kassil-konduit-i-shvambraniya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -757,7 +757,7 @@
   best_age: 12
   length: medium
   main_themes: [grief, guilt_conscience]
-  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, speech, suppressed_feelings, guilt_after_loss, friends_drifting, biology, girls_friendship, women_in_science, sea_animals, mocked_as_nerd, bullied_by_former_friend, replaced_by_friend, sudden_loss, reading_people]
+  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, speech, suppressed_feelings, guilt_after_loss, mocked_as_nerd, bullied_by_former_friend, replaced_by_friend, sudden_loss, reading_people, friends_drifting, biology, girls_friendship, women_in_science, sea_animals]
   first_choice_for: [grief, guilt_conscience, friend_loss, friends_drifting, guilt_after_loss, sudden_loss]
   similar: [sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, paterson-most-v-terabitiyu, krich-dve-luny, maknikoll-slovno-iskra, sted-kogda-my-vstretimsya]
   confirmed_by: library-lists
@@ -843,7 +843,7 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys, loneliness]
-  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, mobility, parent_loss, parental_neglect, balls_manors, wild_animals, living_with_relatives]
+  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, mobility, parent_loss, parental_neglect, living_with_relatives, balls_manors, wild_animals]
   first_choice_for: [loneliness, quiet_joys]
   similar: [bernett-malenkaya-printsessa, porter-pollianna, montgomeri-anya-iz-zelyonykh-mezoninov, pirs-tom-i-polnochnyy-sad, robinson-marni, berdsell-penderviki, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -899,7 +899,7 @@
   best_age: 15
   length: medium
   main_themes: [illness_disability]
-  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, friend_illness, hospital_stay, runaway, unlikely_friends, own_cancer, limb_loss, new_diagnosis]
+  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, friend_illness, hospital_stay, own_cancer, limb_loss, new_diagnosis, runaway, unlikely_friends]
   first_choice_for: [illness_disability, cancer, hospital_stay, own_cancer, limb_loss, new_diagnosis]
   similar: [grin-vinovaty-zvezdy, yun-ves-etot-mir, daveniya-belaya-kak-moloko, kuk-polnochnoe-solntse, krossan-odno-tseloe, sumino-khochu-sest-tvoyu-podzheludochnuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -923,7 +923,7 @@
   best_age: 15
   length: medium
   main_themes: [sport, guilt_conscience]
-  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, friend_loss, guilt_after_loss, running_swimming, girls_friendship, friends_drifting, caused_harm]
+  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, friend_loss, guilt_after_loss, caused_harm, running_swimming, girls_friendship, friends_drifting]
   first_choice_for: [guilt_conscience, friend_loss, guilt_after_loss, running_swimming, caused_harm]
   similar: [noulz-separatnyy-mir, reynhardt-skazhi-nam-pravdu, nelson-nebo-povsyudu, makdugl-rozhdennyy-bezhat, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege]
   confirmed_by: https://www.papmambook.ru/articles/3501/
@@ -1021,7 +1021,7 @@
   best_age: 13
   length: short
   main_themes: [war]
-  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, holocaust, second_world_war, refugees, france, photography, wartime_childhood, partisans, forced_departure, simple_russian]
+  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, forced_departure, holocaust, second_world_war, refugees, france, photography, wartime_childhood, partisans, simple_russian]
   first_choice_for: [war, holocaust, photography, simple_russian]
   similar: [frank-dnevnik-anny-frank, tor-ostrov-v-more, orlev-begi-malchik-begi, bredli-voyna-kotoraya-spasla, zusak-knizhnyy-vor, terlau-zima-vo-vremya-voyny]
   confirmed_by: https://daily.afisha.ru/family/22809-uehali-6-detskih-knig-o-zhizni-vdali-ot-doma
@@ -1092,7 +1092,7 @@
   best_age: 11
   length: long
   main_themes: [magic_creatures]
-  tags: [rebel, adventurer, new_school_moving, family_home, magic_nearby, set_today, gripping, scary, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, note_animal_death, note_death, absent_father, fae, twins, monsters, anger, moving_after_divorce, labelled_bad, simple_russian, illustrated_book]
+  tags: [rebel, adventurer, new_school_moving, family_home, magic_nearby, set_today, gripping, scary, ends_well, easy, boy_lead, no_romance, sure_hit, note_frightening, note_abduction, note_animal_death, note_death, absent_father, moving_after_divorce, labelled_bad, fae, twins, monsters, anger, simple_russian, illustrated_book]
   first_choice_for: [fae, simple_russian]
   similar: [sazerlend-zverinets, hirsh-dnevnik-3, sniket-skvernoe-nachalo, teylor-zlomandr, lyuis-lev-koldunya-i-platyanoy-shkaf, randell-neveroyatnye-sozdaniya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1122,7 +1122,7 @@
   best_age: 12
   length: medium
   main_themes: [magic_school]
-  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, mobility, boarding_school, team_of_friends, antihero, father, elemental_magic, wizard_apprentice, limping]
+  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, mobility, limping, boarding_school, team_of_friends, antihero, father, elemental_magic, wizard_apprentice]
   first_choice_for: [magic_school, elemental_magic]
   similar: [rouling-filosofskiy-kamen, riordan-pohititel-molniy, stedman-skandar, alston-amari-i-bratstvo-nochi, kastell-tvorets-zaklinaniy, dileyni-uchenik-vedmaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1336,7 +1336,7 @@
   best_age: 16
   length: medium
   main_themes: [controlling_relationship, heartbreak]
-  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, trauma_recovery, psychotherapy, music, shyness, singing, partner_cheated, left_by_boyfriend, possessive_partner]
+  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, trauma_recovery, psychotherapy, partner_cheated, left_by_boyfriend, possessive_partner, music, shyness, singing]
   first_choice_for: [heartbreak, controlling_relationship, breakup, possessive_partner]
   similar: [anderson-govori, stoun-esli-by-my-znali, oliver-prezhde-chem-ya-upadu, dessen-zamok-i-klyuch, sholokhova-nizhe-bezdny-vyshe-oblakov, braun-spisok-nenavisti]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -1400,7 +1400,7 @@
   best_age: 16
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_violence, note_sexual_content, note_persecution, note_abduction, pirates, sea, antihero, treasure, assassins, game_novelization]
+  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_loved_one_death, note_violence, note_alcohol, note_sexual_violence, note_sexual_content, note_persecution, note_abduction, note_child_death, pirates, sea, antihero, treasure, assassins, game_novelization]
   first_choice_for: [assassins, pirates, game_novelization]
   similar: [sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, grann-veydzher, golden-artas, aberkrombi-polkorolya, obrayan-komandir-i-shturman]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1449,7 +1449,7 @@
   best_age: 14
   length: medium
   main_themes: [appearance, bullying]
-  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, public_shame, online_harassment, feeling_ugly, road_trip, girls_friendship, cooking, girls_rights, france, hurtful_nickname, cycling]
+  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, public_shame, online_harassment, feeling_ugly, hurtful_nickname, road_trip, girls_friendship, cooking, girls_rights, france, cycling]
   first_choice_for: [bullying, appearance, girls_friendship, public_shame, weight, online_harassment, feeling_ugly, road_trip, france, hurtful_nickname, cycling]
   similar: [khyofler-tanets-glubokovodnoy-meduzy, dessen-luna-v-karmane, smeyl-devushka-gik, veydzhenen-populyarnost, myuray-umnik, niven-s-chistogo-lista]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/7604/
@@ -1506,7 +1506,7 @@
   best_age: 14
   length: medium
   main_themes: [war, injustice_repression]
-  tags: [quiet_observer, hard_times, new_school_moving, past_era, real_world, last_century, moving, dark, thoughtful, twist, ends_tragically, easy, boy_lead, no_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_persecution, note_discrimination, note_violence, note_hunger, note_war, note_alcohol, holocaust, second_world_war, father]
+  tags: [quiet_observer, hard_times, new_school_moving, past_era, real_world, last_century, moving, dark, thoughtful, twist, ends_tragically, easy, boy_lead, no_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_persecution, note_discrimination, note_violence, note_hunger, note_war, note_alcohol, note_animal_death, holocaust, second_world_war, father]
   similar: [zusak-knizhnyy-vor, boyn-malchik-na-vershine-gory, frank-dnevnik-anny-frank, orlev-begi-malchik-begi, dronfild-malchik-kotoryy-poshel-v-osventsim, sharenou-bokserskiy-klub, biye-voyna-katrin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1533,7 +1533,7 @@
   best_age: 16
   length: long
   main_themes: [time_travel, magic_love]
-  tags: [dreamer, journey, past_era, magic_nearby, set_today, long_ago, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_discrimination, note_war, note_sexual_content, note_persecution, sea, music, ciphers, mother, into_the_past]
+  tags: [dreamer, journey, past_era, magic_nearby, set_today, long_ago, gripping, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_abduction, note_discrimination, note_war, note_sexual_content, note_persecution, note_sexual_violence, sea, music, ciphers, mother, into_the_past]
   first_choice_for: [into_the_past]
   similar: [gir-rubinovaya-kniga, fyoller-volshebnaya-gondola, ibanez-o-chyom-molchit-reka, levenseller-doch-korolya-piratov, braken-tyomnye-otrazheniya, teylor-doch-dyma-i-kostey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1691,7 +1691,7 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_suicide, note_death, note_child_death, note_violence, note_war, note_persecution, books_writing, philosophy, mind_control, classic_dystopia]
+  tags: [rebel, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_suicide, note_death, note_child_death, note_violence, note_war, note_persecution, note_animal_death, books_writing, philosophy, mind_control, classic_dystopia]
   first_choice_for: [against_the_system, classic_dystopia]
   similar: [oruell-1984, khaksli-o-divnyy-novyy-mir, zamyatin-my, louri-dayushchiy, kiz-tsvety-dlya-eldzhernona, strugatskie-trudno-byt-bogom, dik-mechtayut-li-androidy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1782,7 +1782,7 @@
   best_age: 15
   length: medium
   main_themes: [real_scare, temptation]
-  tags: [adventurer, protector, among_friends, uncanny_world, last_century, scary, dark, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_frightening, note_death, note_abduction, note_violence, small_town, father, witches, literary_puzzle, dark_bargain, wishes, sinister_circus, circus]
+  tags: [adventurer, protector, among_friends, uncanny_world, last_century, scary, dark, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_frightening, note_death, note_abduction, note_violence, note_child_death, small_town, father, witches, literary_puzzle, dark_bargain, wishes, sinister_circus, circus]
   first_choice_for: [temptation, small_town, sinister_circus]
   similar: [geyman-okean-v-kontse-dorogi, safon-marina, bredberi-vino-iz-oduvanchikov, harding-pesnya-kukushki, proysler-krabat, riggz-dom-strannyh-detey, ivanov-pishcheblok]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1807,7 +1807,7 @@
   best_age: 15
   length: medium
   main_themes: [growing_up, quiet_joys]
-  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, grandparent_loss, death_anxiety, grandparents, small_town, friends_drifting, magical_realism, distant_friend]
+  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, note_child_death, grandparent_loss, death_anxiety, grandparents, small_town, friends_drifting, magical_realism, distant_friend]
   first_choice_for: [death_anxiety, growing_up, quiet_joys]
   similar: [saroyan-chelovecheskaya-komediya, li-ubit-peresmeshnika, iskander-detstvo-chika, verkin-osennee-solntse, geyman-okean-v-kontse-dorogi, koval-samaya-lyogkaya-lodka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1884,7 +1884,7 @@
   best_age: 12
   length: long
   main_themes: [unsafe_home, illness_disability]
-  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, mobility, foster_family, panic, abusive_parent, trauma_recovery, second_world_war, horses, mother, anger, supportive_adult, wartime_childhood, younger_brother, abusive_mother, limping, asking_for_help, self_dislike, foster_adjustment]
+  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, mobility, foster_family, panic, abusive_parent, trauma_recovery, abusive_mother, limping, asking_for_help, self_dislike, foster_adjustment, second_world_war, horses, mother, anger, supportive_adult, wartime_childhood, younger_brother]
   first_choice_for: [unsafe_home, foster_family, mobility, abusive_parent, trauma_recovery, horses, wartime_childhood, abusive_mother, limping, foster_adjustment]
   similar: [tor-ostrov-v-more, uolk-volchya-loshchina, paterson-gilli-hopkins, morpurgo-slushay-lunu, bernett-tainstvennyy-sad, biye-voyna-katrin, marshall-ya-umeyu-prygat-cherez-luzhi, rayan-eho]
   confirmed_by: https://bibliotekacdub1.blogspot.com/2025/11/blog-post_19.html
@@ -1971,7 +1971,7 @@
   best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, step_parent, friend_loss, cancer, absent_father, girls_friendship, father, football, stepmother, step_siblings, fathers_new_family]
+  tags: [dreamer, rebel, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, note_illness, note_sexual_content, note_suicide_mention, note_mental_illness, note_animal_death, step_parent, friend_loss, cancer, absent_father, stepmother, step_siblings, fathers_new_family, girls_friendship, father, football]
   first_choice_for: [friendship, girls_friendship, stepmother, fathers_new_family]
   similar: [metson-kogda-ty-ushla, han-etim-letom, dessen-luna-v-karmane, uelch-lyubov-i-morozhenoe, uilson-devchonki-i-lyubov, bove-korolevishny]
   confirmed_by: library-lists
@@ -1998,7 +1998,7 @@
   best_age: 15
   length: medium
   main_themes: [orphan_adoption]
-  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, foster_family, homelessness, global_south, mother, ethnic_roots, birth_family_search, between_cultures, india]
+  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, note_sexual_violence, foster_family, homelessness, between_cultures, global_south, mother, ethnic_roots, birth_family_search, india]
   first_choice_for: [orphan_adoption, foster_family, ethnic_roots, birth_family_search, global_south, india]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, yusufzay-ya-malala, bouen-kot-po-imeni-bob, kvok-devushka-v-perevode, uolls-zamok-iz-stekla, martel-zhizn-pi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2022,7 +2022,7 @@
   best_age: 12
   length: short
   main_themes: [appearance, bullying]
-  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, public_shame, class_boycott, feeling_ugly, books_writing, camp, girls_friendship, friends_drifting, shyness, first_friend, bullied_by_former_friend, rejected_by_class, simple_russian]
+  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, public_shame, class_boycott, feeling_ugly, bullied_by_former_friend, rejected_by_class, books_writing, camp, girls_friendship, friends_drifting, shyness, first_friend, simple_russian]
   first_choice_for: [bullying, loneliness, appearance, weight, class_boycott, feeling_ugly, graphic_novel, bullied_by_former_friend, simple_russian]
   similar: [bell-superuho, oleynikov-sonya-iz-7-buee, khyofler-tanets-glubokovodnoy-meduzy, palasio-chudo, tor-pravda-ili-posledstviya, uilson-pechenka]
   confirmed_by: http://comixide.org/book/dzhejn-lisa-i-ya-4313/
@@ -2052,7 +2052,7 @@
   best_age: 12
   length: short
   main_themes: [divorce, loved_one_ill]
-  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, addiction, between_parents, father, shyness, brothers, love_confession, crush_on_girl, reuniting_parents, moving_after_divorce, younger_brother, drinking_father]
+  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, addiction, between_parents, reuniting_parents, moving_after_divorce, drinking_father, father, shyness, brothers, love_confession, crush_on_girl, younger_brother]
   first_choice_for: [drinking_parent, between_parents, love_confession, crush_on_girl, moving_after_divorce, drinking_father]
   similar: [britt-dzheyn-lisa-i-ya, stark-pust-tantsuyut-belye-medvedi, tor-mayak-i-zvyozdy, hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye]
   annotation: >-
@@ -2128,7 +2128,7 @@
   best_age: 16
   length: long
   main_themes: [controlling_relationship, first_love]
-  tags: [rebel, protector, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_well, demanding, woman_lead, man_lead, much_romance, niche, classic, diary_form, note_domestic_abuse, note_alcohol, note_death, note_illness, note_discrimination, note_sexual_violence, note_suicide_mention, note_animal_cruelty, addiction, public_shame, balls_manors, girls_rights, drawing, possessive_partner, escaping_abuse]
+  tags: [rebel, protector, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_well, demanding, woman_lead, man_lead, much_romance, niche, classic, diary_form, note_domestic_abuse, note_alcohol, note_death, note_illness, note_discrimination, note_sexual_violence, note_suicide_mention, note_animal_cruelty, addiction, public_shame, possessive_partner, escaping_abuse, balls_manors, girls_rights, drawing]
   first_choice_for: [controlling_relationship]
   similar: [bronte-dzheyn-eyr, gaskell-sever-i-yug, dyumorye-rebekka, kollinz-zhenshchina-v-belom, ostin-dovody-rassudka, ibsen-kukolnyy-dom]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -2269,7 +2269,7 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [thinker, outsider, journey, future_science, set_in_future, twist, thoughtful, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_sexual_content, note_discrimination, satire, aliens, biology, alien_planet, plot_twist, primates]
+  tags: [thinker, outsider, journey, future_science, set_in_future, twist, thoughtful, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_sexual_content, note_discrimination, note_animal_death, satire, aliens, biology, alien_planet, plot_twist, primates]
   similar: [uells-voyna-mirov, chapek-voyna-s-salamandrami, uindem-den-triffidov, chaykovski-deti-vremeni, strugatskie-trudno-byt-bogom, bredberi-marsianskie-khroniki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2291,7 +2291,7 @@
   best_age: 16
   length: long
   main_themes: [big_questions, magic_love]
-  tags: [dreamer, protector, past_era, magic_nearby, uncanny_world, last_century, long_ago, thoughtful, funny, gripping, ends_bittersweet, demanding, man_lead, woman_lead, much_romance, teen_favourite, classic, school_curriculum, note_death, note_violence, note_child_death, note_suicide_mention, note_mental_illness, note_persecution, note_alcohol, note_frightening, note_sexual_content, satire, literary_puzzle, witches, faith, books_writing, soviet_life, dark_bargain, angels_demons, magical_realism, adult_literature, russian_classics]
+  tags: [dreamer, protector, past_era, magic_nearby, uncanny_world, last_century, long_ago, thoughtful, funny, gripping, ends_bittersweet, demanding, man_lead, woman_lead, much_romance, teen_favourite, classic, school_curriculum, note_death, note_violence, note_child_death, note_suicide_mention, note_mental_illness, note_persecution, note_alcohol, note_frightening, note_sexual_content, note_sexual_violence, satire, literary_puzzle, witches, faith, books_writing, soviet_life, dark_bargain, angels_demons, magical_realism, adult_literature, russian_classics]
   first_choice_for: [literary_puzzle, adult_literature, russian_classics]
   similar: [uayld-portret-doriana-greya, ilf-petrov-dvenadtsat-stulev, petrosyan-dom-v-kotorom, garsia-markes-sto-let-odinochestva, strugatskie-ponedelnik, safon-ten-vetra, dyachenko-vita-nostra, lukyanenko-nochnoy-dozor]
   public_domain: true
@@ -2535,7 +2535,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, guilt_conscience]
-  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, team_of_friends, girls_friendship, former_bully, supportive_adult, boring_lessons, forbidden_friendship, caused_harm]
+  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, caused_harm, team_of_friends, girls_friendship, former_bully, supportive_adult, boring_lessons, forbidden_friendship]
   first_choice_for: [teachers, guilt_conscience, supportive_adult, boring_lessons, caused_harm]
   similar: [palasio-chudo, hant-mir-glazami-elli, korman-restart, sashar-ya-ne-veryu-v-monstrov, aromshtam-kogda-otdykhayut-angely, zhvalevskiy-ya-khochu-v-shkolu, shmidt-bitvy-po-sredam]
   confirmed_by: https://papmambook.ru/articles/1512

@@ -77,7 +77,7 @@
   best_age: 12
   length: medium
   main_themes: [new_kid]
-  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, step_parent, boarding_school, mountains, horses, runaway, father, missing_home, tomboy, stepmother]
+  tags: [adventurer, rebel, past_era, school_life, new_school_moving, real_world, long_ago, moving, ends_bittersweet, moderate, girl_lead, no_romance, dated, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_abduction, step_parent, stepmother, boarding_school, mountains, horses, runaway, father, missing_home, tomboy]
   similar: [charskaya-zapiski-institutki, bernett-malenkaya-printsessa, lukhmanova-devochki, brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, oseeva-dinka]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -101,7 +101,7 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption]
-  tags: [quiet_observer, school_life, past_era, new_school_moving, real_world, long_ago, moving, warm, ends_well, moderate, girl_lead, no_romance, dated, note_loved_one_death, note_corporal_punishment, note_illness, orphanage, girls_friendship]
+  tags: [quiet_observer, school_life, past_era, new_school_moving, real_world, long_ago, moving, warm, ends_well, moderate, girl_lead, no_romance, dated, note_loved_one_death, note_corporal_punishment, note_illness, note_animal_death, orphanage, girls_friendship]
   similar: [charskaya-zapiski-institutki, bernett-malenkaya-printsessa, annenskaya-chuzhoy-khleb, porter-pollianna, malo-bez-semi, uebster-dlinnonogiy-dyadyushka]
   public_domain: true
   confirmed_by: https://github.com/DanilSko/speech
@@ -217,7 +217,7 @@
   best_age: 11
   length: short
   main_themes: [animal_heroes]
-  tags: [quiet_observer, animals_nature, new_school_moving, real_world, long_ago, moving, warm, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_suicide_mention, dogs, theatre_film, circus, pet_separation]
+  tags: [quiet_observer, animals_nature, new_school_moving, real_world, long_ago, moving, warm, ends_bittersweet, moderate, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_death, note_animal_cruelty, note_alcohol, note_suicide_mention, pet_separation, dogs, theatre_film, circus]
   similar: [pennak-sobaka-pyos, troepolskiy-belyy-bim, chernyy-dnevnik-foksa-mikki, koval-nedopesok, epplgeyt-ayvan]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -244,7 +244,7 @@
   best_age: 17
   length: short
   main_themes: [parents_conflict, vocation]
-  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, demanding, man_lead, some_romance, dated, classic, note_domestic_abuse, note_loved_one_death, note_alcohol, note_illness, note_animal_cruelty, parent_expectations, father, rich_and_poor, manual_trade]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, thoughtful, dark, ends_bittersweet, demanding, man_lead, some_romance, dated, classic, note_domestic_abuse, note_loved_one_death, note_alcohol, note_illness, note_animal_cruelty, note_animal_death, parent_expectations, father, rich_and_poor, manual_trade]
   similar: [chekhov-nevesta, goncharov-obyknovennaya-istoriya, turgenev-ottsy-i-deti, bulgakov-zapiski-yunogo-vracha, gesse-siddkhartkha]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -342,7 +342,7 @@
   best_age: 16
   length: short
   main_themes: [big_questions]
-  tags: [dreamer, family_home, past_era, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, school_curriculum, play, note_child_death, note_suicide_mention, note_loved_one_death, note_alcohol, balls_manors, rich_and_poor]
+  tags: [dreamer, family_home, past_era, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, school_curriculum, play, note_child_death, note_suicide_mention, note_loved_one_death, note_alcohol, note_suicide, balls_manors, rich_and_poor]
   similar: [ibsen-kukolnyy-dom, vampilov-starshiy-syn, turgenev-ottsy-i-deti, fitsdzherald-velikiy-getsbi, toulz-dzhentlmen-v-moskve]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -417,7 +417,7 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, inside_game, monsters, east_asia, ordinary_hero, monster_hunters, labyrinth, reluctant_reader, light_novel, korea]
+  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, note_suicide, note_sexual_violence, note_child_death, inside_game, monsters, east_asia, ordinary_hero, monster_hunters, labyrinth, reluctant_reader, light_novel, korea]
   first_choice_for: [inside_game, monster_hunters, labyrinth, reluctant_reader, light_novel]
   similar: [kavahara-sword-art-online, mahanenko-put-shamana, one-one-punch-man, sakuradzaka-gran-budushchego, klayn-pervomu-igroku-prigotovitsya, sanderson-stalnoe-serdtse]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -440,7 +440,7 @@
   best_age: 14
   length: short
   main_themes: [self_acceptance]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, public_shame, feeling_worthless, suppressed_feelings, mind, anger, fear_of_judgement, coping_with_feelings, self_dislike, anger_at_family]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, public_shame, feeling_worthless, suppressed_feelings, fear_of_judgement, coping_with_feelings, self_dislike, anger_at_family, mind, anger]
   first_choice_for: [coping_with_feelings, self_dislike, anxiety, low_mood]
   similar: [kovi-7-navykov-tineydzherov, tang-byt-introvertom, duek-gibkoe-soznanie, primachenko-k-sebe-nezhno, khansen-na-tsifrovoy-igle]
   annotation: >-
@@ -513,7 +513,7 @@
   best_age: 17
   length: long
   main_themes: [family_warmth]
-  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparent_loss, grandparents, soviet_life, stalin_terror, literary_puzzle, family_saga, grandfather_loss, contemporary_russian_prose]
+  tags: [thinker, quiet_observer, family_home, past_era, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, demanding, boy_lead, man_lead, niche, note_loved_one_death, note_death, note_persecution, note_hunger, note_illness, note_alcohol, note_animal_death, note_war, grandparent_loss, grandfather_loss, grandparents, soviet_life, stalin_terror, literary_puzzle, family_saga, contemporary_russian_prose]
   first_choice_for: [grandparents, contemporary_russian_prose]
   similar: [vodolazkin-aviator, abgaryan-lyudi-kotorye-vsegda-so-mnoy, lavrenteva-survilo, iskander-detstvo-chika, rybakov-deti-arbata]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

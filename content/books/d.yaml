@@ -63,7 +63,7 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [family_home, real_world, last_century, twist, funny, dark, gripping, moderate, man_lead, woman_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_frightening, note_animal_death, note_bullying, note_corporal_punishment, satire, lies, black_humour, plot_twist]
+  tags: [family_home, real_world, last_century, twist, funny, dark, gripping, moderate, man_lead, woman_lead, no_romance, sure_hit, short_stories, note_death, note_violence, note_alcohol, note_frightening, note_animal_death, note_bullying, note_corporal_punishment, note_child_death, satire, lies, black_humour, plot_twist]
   first_choice_for: [satire, short_stories, black_humour, plot_twist]
   similar: [genri-vozhd-krasnokozhikh, bredberi-chelovek-v-kartinkakh, shekli-bilet-na-planetu-tranay, kristi-ubiystvo-rodzhera-ekroyda, stivenson-kazhdyy-v-nashey-seme]
   confirmed_by: https://beta.livelib.ru/review/877446-absolyutno-neozhidannye-istorii-roald-dal
@@ -110,7 +110,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, parents_conflict]
-  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, foster_family, parental_neglect, gifted, books_writing, unfair_teacher, school_protest, family_misfit]
+  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, foster_family, parental_neglect, family_misfit, gifted, books_writing, unfair_teacher, school_protest]
   first_choice_for: [teachers, gifted, unfair_teacher, parental_neglect, family_misfit]
   similar: [dal-charli-i-shokoladnaya-fabrika, uollyams-babulya-bandyuga, pittsorno-poslushay-moyo-serdtse, sniket-skvernoe-nachalo, styuart-taynoe-obshchestvo-benedikta, bernett-malenkaya-printsessa, taunsend-ispytaniya-morrigan-krou]
   annotation: >-
@@ -265,7 +265,7 @@
   best_age: 13
   length: medium
   main_themes: [being_different, rivalry]
-  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, music, maths_physics, gifted, grandparents, raised_by_grandparents, classical_music, mathematics, mocked_as_nerd, friend_envy, unlikely_friends, music_school_doubts, doubting_talent, reading_people]
+  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, mocked_as_nerd, reading_people, music, maths_physics, gifted, grandparents, raised_by_grandparents, classical_music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent]
   first_choice_for: [friendship, being_different, gifted, rivalry, music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent, reading_people]
   similar: [sloun-ya-schitayu-po-7, heddon-ubiystvo-sobaki, ryuter-serdtse-na-brayle, basova-podrostok-ashim, almond-menya-zovut-mina, rain-chelovek-deyteriya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -482,7 +482,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend, fear_courage]
-  tags: [joker, adventurer, animals_nature, family_home, real_world, set_today, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_corporal_punishment, horses, village, father, many_fears]
+  tags: [joker, adventurer, animals_nature, family_home, real_world, set_today, warm, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_corporal_punishment, many_fears, horses, village, father]
   first_choice_for: [fear_courage, horses, many_fears]
   similar: [oldridzh-udivitelnyy-mongol, neylor-shaylo, morpurgo-boevoy-kon, rudashevskiy-kuda-ukhodit-kumutkan, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -578,7 +578,7 @@
   best_age: 15
   length: long
   main_themes: [grief, first_love]
-  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, suppressed_feelings, guilt_after_loss, mother, gifted, cooking, people_pleasing, summer_romance, first_job, perfectionism, father_loss, sudden_loss, family_silent_grief, mother_conflict, critical_mother, slow_burn]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, suppressed_feelings, guilt_after_loss, perfectionism, father_loss, sudden_loss, family_silent_grief, mother_conflict, critical_mother, mother, gifted, cooking, people_pleasing, summer_romance, first_job, slow_burn]
   first_choice_for: [grief, parent_loss, suppressed_feelings, cooking, perfectionism, father_loss, sudden_loss, family_silent_grief, mother_conflict]
   similar: [metson-leto-vtorogo-shansa, fitspatrik-moya-zhizn-po-sosedstvu, nelson-nebo-povsyudu, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -604,7 +604,7 @@
   best_age: 14
   length: medium
   main_themes: [appearance, self_acceptance]
-  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, public_shame, feeling_ugly, girls_friendship, cooking, mother, first_friend, first_job, after_bullying, fear_of_judgement, self_dislike]
+  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, public_shame, feeling_ugly, after_bullying, fear_of_judgement, self_dislike, girls_friendship, cooking, mother, first_friend, first_job]
   first_choice_for: [appearance, self_acceptance, public_shame, weight, first_friend, first_job, after_bullying, feeling_ugly]
   similar: [metson-kogda-ty-ushla, han-etim-letom, uest-moya-zhizn-sredi-parney, niven-s-chistogo-lista, bove-korolevishny, breshers-volshebnye-shtany]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -634,7 +634,7 @@
   best_age: 16
   length: medium
   main_themes: [self_acceptance, first_love]
-  tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, sibling_illness, toxic_friendship, class_boycott, trauma_recovery, suppressed_feelings, music, fashion, anger, mother, friends_drifting, school_popularity, false_accusation, sisters, people_pleasing, false_persona, friends_to_lovers, school_romance, bullied_by_former_friend, older_sister, healthy_sibling, loved_one_low_mood, asking_for_help, rock_music]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, sibling_illness, toxic_friendship, class_boycott, trauma_recovery, suppressed_feelings, bullied_by_former_friend, healthy_sibling, loved_one_low_mood, asking_for_help, music, fashion, anger, mother, friends_drifting, school_popularity, false_accusation, sisters, people_pleasing, false_persona, friends_to_lovers, school_romance, older_sister, rock_music]
   first_choice_for: [self_acceptance, public_shame, eating_disorder, trauma_recovery, suppressed_feelings, sisters, people_pleasing, bullied_by_former_friend, loved_one_low_mood, asking_for_help]
   similar: [dessen-zamok-i-klyuch, anderson-govori, zappia-eliza-i-ee-monstry, born-vse-mesta-gde-ya-plakala, uest-ryadom-s-toboy, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://www.livelib.ru/review/924743-prosto-slushaj-sara-dessen
@@ -665,7 +665,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, absent_mother, parental_neglect, mother, sisters, older_sister, drinking_mother, abusive_mother, hiding_home_trouble, asking_for_help, living_with_relatives, removed_from_parents]
+  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, absent_mother, parental_neglect, drinking_mother, abusive_mother, hiding_home_trouble, asking_for_help, living_with_relatives, removed_from_parents, mother, sisters, older_sister]
   first_choice_for: [unsafe_home, drinking_parent, absent_mother, older_sister, drinking_mother, hiding_home_trouble, asking_for_help, living_with_relatives]
   similar: [dessen-chto-takoe-navsegda, zarr-dzhem-i-diksi, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, sparks-poslednyaya-pesnya]
   confirmed_by: https://m.livelib.ru/review/3559891-zamok-i-klyuch-sara-dessen
@@ -745,7 +745,7 @@
   best_age: 11
   length: short
   main_themes: [grief]
-  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, suppressed_feelings, father, wild_animals, anger, boy_girl_friendship, mother_loss, loss_after_illness, family_silent_grief, emotional_numbness]
+  tags: [quiet_observer, outsider, animals_nature, new_school_moving, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_bullying, note_animal_death, note_illness, note_domestic_abuse, parent_loss, suppressed_feelings, mother_loss, loss_after_illness, family_silent_grief, emotional_numbness, father, wild_animals, anger, boy_girl_friendship]
   first_choice_for: [parent_loss, suppressed_feelings, mother_loss, loss_after_illness, family_silent_grief]
   similar: [paterson-most-v-terabitiyu, pennipaker-paks, epplgeyt-krenshou, almond-skellig, bendzhamin-doklad-o-meduzah]
   confirmed_by: http://raspopin.den-za-dnem.ru/index_b.php?text=462
@@ -771,7 +771,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce, friendship]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, absent_father, parent_affair, girls_friendship, father, fathers_new_family, reuniting_parents]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, real_world, last_century, warm, moving, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_domestic_abuse, note_neglect, note_hunger, note_death, absent_father, parent_affair, fathers_new_family, reuniting_parents, girls_friendship, father]
   first_choice_for: [girls_friendship, absent_father, reuniting_parents]
   similar: [krich-dve-luny, gemaynhart-koyot-sanrayz, uilson-saharnaya-vata, voltts-moya-udivitelnaya-nedelya-s-tess, terneydzh-trizhdy-vezuchaya]
   confirmed_by: library-lists
@@ -879,7 +879,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, loved_one_ill]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, parent_illness, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics, working_for_family, father_illness]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, parent_illness, working_for_family, father_illness, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
   similar: [malo-bez-semi, bernett-malenkaya-printsessa, porter-pollianna, olkott-malenkie-zhenshchiny, kestner-knopka-i-anton, sergienko-kees-admiral-tyulpanov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -948,7 +948,7 @@
   best_age: 16
   length: long
   main_themes: [war]
-  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, blind_deaf, second_world_war, inventions, father, france, partisans, sight_loss]
+  tags: [thinker, quiet_observer, hard_times, real_world, last_century, moving, gripping, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_bullying, note_sexual_violence, note_persecution, note_illness, note_hunger, blind_deaf, sight_loss, second_world_war, inventions, father, france, partisans]
   first_choice_for: [blind_deaf, war, second_world_war, sight_loss]
   similar: [zusak-knizhnyy-vor, khanna-solovey, remark-na-zapadnom-fronte-bez-peremen, toulz-dzhentlmen-v-moskve, boyn-malchik-na-vershine-gory, foer-zhutko-gromko-i-zapredelno-blizko, safon-ten-vetra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -972,7 +972,7 @@
   best_age: 16
   length: medium
   main_themes: [poverty]
-  tags: [quiet_observer, protector, past_era, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, girl_lead, some_romance, dated, classic, diary_form, note_hunger, note_loved_one_death, note_child_death, note_alcohol, note_illness, note_sexual_violence, rich_and_poor, books_writing]
+  tags: [quiet_observer, protector, past_era, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, girl_lead, some_romance, dated, classic, diary_form, note_hunger, note_loved_one_death, note_child_death, note_alcohol, note_illness, note_sexual_violence, note_suicide_mention, rich_and_poor, books_writing]
   similar: [dostoevskiy-belye-nochi, gogol-shinel, chekhov-chelovek-v-futlyare, gyugo-otverzhennye, pushkin-povesti-belkina]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1117,7 +1117,7 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, trauma_recovery, psychotherapy, death_anxiety, books_writing, grandparents, many_fears]
+  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, trauma_recovery, psychotherapy, death_anxiety, many_fears, books_writing, grandparents]
   first_choice_for: [anxiety, fear_courage, panic, trauma_recovery, psychotherapy, many_fears, death_anxiety]
   similar: [kinsella-v-poiskah-odri, laestadius-desyat-minut-vtorogo, grin-cherepahi, zappia-eliza-i-ee-monstry, voltts-sto-chasov-nochi, romanovskaya-udalit-etu-zapis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1139,7 +1139,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, step_parent, absent_father, father, mother, girls_friendship, unknown_father]
+  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, step_parent, absent_father, unknown_father, father, mother, girls_friendship]
   first_choice_for: [father, absent_father]
   similar: [kuznetsova-gde-papa, maleyko-moya-mama-lyubit-khudozhnika, voltts-moya-udivitelnaya-nedelya-s-tess, krasilshchik-davay-poedem-v-unalashku, mikheeva-yanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1186,7 +1186,7 @@
   best_age: 13
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, scary, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_frightening, note_domestic_abuse, note_abduction, balls_manors, dogs, curses, great_detective]
+  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, scary, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_frightening, note_domestic_abuse, note_abduction, note_sexual_violence, balls_manors, dogs, curses, great_detective]
   first_choice_for: [whodunit, great_detective]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-desyat-negrityat, leru-tayna-zhyoltoy-komnaty, kollinz-lunnyy-kamen, stivenson-dzhekil-i-khayd, straud-krichashchaya-lestnitsa, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1304,7 +1304,7 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, gifted, new_baby, academic_contest, friend_stayed_silent, cerebral_palsy, refusing_pity]
+  tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, friend_stayed_silent, cerebral_palsy, refusing_pity, gifted, new_baby, academic_contest]
   first_choice_for: [illness_disability, speech, mobility, academic_contest, cerebral_palsy, refusing_pity]
   similar: [palasio-chudo, maknikoll-slovno-iskra, hant-mir-glazami-elli, bell-superuho, sloun-ya-schitayu-po-7, marshall-ya-umeyu-prygat-cherez-luzhi]
   confirmed_by: library-lists
@@ -1354,7 +1354,7 @@
   best_age: 13
   length: short
   main_themes: [unsafe_home]
-  tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, runaway, sea, soviet_life, father, drinking_father]
+  tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, drinking_father, runaway, sea, soviet_life, father]
   first_choice_for: [drinking_parent, runaway]
   similar: [krapivin-zhuravlenok-i-molnii, rasputin-uroki-frantsuzskogo, tendryakov-vesennie-perevertyshi, frolov-chto-k-chemu, shmidt-poka-normalno, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1400,7 +1400,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, failure, parent_expectations, feeling_stupid, mind, gifted, exam_fear, failed_exam, study_skills, bad_grades, perfectionism, doubting_talent]
+  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, failure, parent_expectations, feeling_stupid, exam_fear, failed_exam, bad_grades, perfectionism, mind, gifted, study_skills, doubting_talent]
   first_choice_for: [exams, failure, feeling_stupid, mind, exam_fear, failed_exam, perfectionism]
   similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, robinson-prizvanie, foer-eynshteyn-gulyaet-po-lune, khedfild-rukovodstvo-astronavta]
   annotation: >-
@@ -1521,7 +1521,7 @@
   best_age: 12
   length: medium
   main_themes: [other_world, quest]
-  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, visible_difference, step_parent, royal_court, warrior_girl, monsters, wizard_apprentice, mothers_new_partner, unusual_height]
+  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, visible_difference, step_parent, mothers_new_partner, unusual_height, royal_court, warrior_girl, monsters, wizard_apprentice]
   first_choice_for: [other_world, warrior_girl, unusual_height]
   similar: [sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, lyuis-lev-koldunya-i-platyanoy-shkaf, lukyanenko-nedotyopa, pratchett-malenkiy-svobodnyy-narodets, ende-beskonechnaya-istoriya, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1553,7 +1553,7 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, feeling_ugly, dragons, enemies_to_lovers, retold_tale, royal_court, kidnapping, inhuman_love, comparing_looks]
+  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, feeling_ugly, comparing_looks, dragons, enemies_to_lovers, retold_tale, royal_court, kidnapping, inhuman_love]
   first_choice_for: [magic_love, dragons, inhuman_love]
   similar: [dzhons-hodyachiy-zamok, gromyko-o-bednom-koshchee, bigl-posledniy-edinorog, novik-zimnee-serebro, rodzherson-magiya-vorona, shvarts-obyknovennoe-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1675,7 +1675,7 @@
   best_age: 15
   length: long
   main_themes: [intrigue, betrayal]
-  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, treasure, antihero, sea, balls_manors, false_accusation, prison_escape, revenge, undercover, law_court, foreign_classics, long_novel]
+  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, note_sexual_violence, treasure, antihero, sea, balls_manors, false_accusation, prison_escape, revenge, undercover, law_court, foreign_classics, long_novel]
   first_choice_for: [betrayal, intrigue, prison_escape, revenge, foreign_classics, long_novel]
   similar: [gyugo-otverzhennye, sabatini-odisseya-kapitana-blada, safon-ten-vetra, dyuma-tri-mushketyora, leblan-arsen-lyupen, voynich-ovod, shtilmark-naslednik-iz-kalkutty]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1785,7 +1785,7 @@
   best_age: 14
   length: medium
   main_themes: [emigration]
-  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, refugees, global_south, mother, mountains, language_barrier, forced_departure]
+  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, forced_departure, refugees, global_south, mother, mountains, language_barrier]
   first_choice_for: [emigration, refugees, global_south, forced_departure]
   similar: [brierli-dolgaya-doroga-domoy, yusufzay-ya-malala, orlev-begi-malchik-begi, tan-pribytie, kvok-devushka-v-perevode]
   confirmed_by: https://readly.ru/review/60871
@@ -1859,7 +1859,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, dogs, satire, team_of_friends, british_humour, comic_classics]
+  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, note_animal_death, dogs, satire, team_of_friends, british_humour, comic_classics]
   first_choice_for: [comic_trouble, british_humour, comic_classics]
   similar: [vudkhaus-familnaya-chest-vusterov, genri-vozhd-krasnokozhikh, darrell-moya-semya-i-drugie-zveri, nushich-avtobiografiya, adams-avtostopom-po-galaktike, ilf-petrov-dvenadtsat-stulev]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1913,7 +1913,7 @@
   best_age: 14
   length: medium
   main_themes: [emigration, first_love]
-  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, absent_father, east_asia, royal_court, ethnic_roots, father, romantic_comedy, japan, unknown_father, between_cultures]
+  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, absent_father, unknown_father, between_cultures, east_asia, royal_court, ethnic_roots, father, romantic_comedy, japan]
   first_choice_for: [ethnic_roots, royal_court, unknown_father, between_cultures]
   similar: [kebot-dnevniki-printsessy, o-xoxo-tseluyu-obnimayu, uelch-lyubov-i-morozhenoe, han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, kass-otbor]
   confirmed_by: https://beta.livelib.ru/review/3034879-tokio-dolgo-i-schastlivo-emiko-dzhin

@@ -32,7 +32,7 @@
   best_age: 16
   length: long
   main_themes: [space]
-  tags: [thinker, adventurer, journey, future_science, set_in_future, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, dated, classic, note_death, note_illness, aliens, philosophy, maths_physics, soviet_science_fiction]
+  tags: [thinker, adventurer, journey, future_science, set_in_future, thoughtful, inspiring, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, dated, classic, note_death, note_illness, note_sexual_violence, aliens, philosophy, maths_physics, soviet_science_fiction]
   similar: [klark-gorod-i-zvyozdy, azimov-akademiya, pavlov-lunnaya-raduga, strugatskie-malysh, lem-nepobedimyy, tolstoy-an-aelita]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -78,7 +78,7 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, first_love]
-  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, breakup, romantic_comedy, winter_holidays, grandparents, friends_drifting, new_baby, large_family, friends_to_lovers, eccentric_family, left_by_boyfriend]
+  tags: [family_home, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_illness, note_alcohol, note_sexual_content, breakup, left_by_boyfriend, romantic_comedy, winter_holidays, grandparents, friends_drifting, new_baby, large_family, friends_to_lovers, eccentric_family]
   first_choice_for: [heartbreak, breakup, romantic_comedy, winter_holidays, left_by_boyfriend, friends_to_lovers]
   similar: [grin-pust-idyot-sneg, uest-stan-moim-parnem, han-vsem-parnyam, novak-moya-zhizn-s-malchikami-uolter, gir-zamok-v-oblakakh, lavrinovich-lyubov-pod-napryazheniem]
   annotation: >-
@@ -188,7 +188,7 @@
   best_age: 12
   length: long
   main_themes: [other_world, self_acceptance]
-  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, weight, parent_loss, books_writing, dragons, epic_fantasy, father, wishes, inside_book, boy_weight, classic_fantasy]
+  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, weight, parent_loss, boy_weight, books_writing, dragons, epic_fantasy, father, wishes, inside_book, classic_fantasy]
   first_choice_for: [other_world, wishes, inside_book]
   similar: [funke-chernilnoe-serdtse, ende-momo, tolkin-khobbit, lyuis-lev-koldunya-i-platyanoy-shkaf, murleva-reka-tekushchaya-vspyat, le-guin-volshebnik-zemnomorya, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -219,7 +219,7 @@
   best_age: 12
   length: medium
   main_themes: [big_questions, great_evil]
-  tags: [quiet_observer, protector, on_their_own, among_friends, magic_nearby, timeless, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, classic, note_neglect, philosophy, study_burnout]
+  tags: [quiet_observer, protector, on_their_own, among_friends, magic_nearby, timeless, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, classic, note_neglect, study_burnout, philosophy]
   first_choice_for: [big_questions]
   similar: [kryus-tim-taler, sent-ekzyuperi-malenkiy-prints, murleva-reka-tekushchaya-vspyat, funke-chernilnoe-serdtse, barnhill-devochka-kotoraya-pila-lunnyy-svet, lengl-izlom-vremeni]
   confirmed_by: https://fantlab.ru/work155315
@@ -244,7 +244,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, bullying_witness, magical_realism, road_trip, witches, befriending_outcast, betrayed_a_friend, cycling]
+  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, bullying_witness, betrayed_a_friend, magical_realism, road_trip, witches, befriending_outcast, cycling]
   first_choice_for: [peer_pressure, befriending_outcast]
   similar: [murleva-reka-tekushchaya-vspyat, yumoto-druzya, hirsh-zabytye-legendy, dashevskaya-villi, yansson-volshebnaya-zima, kadono-vedmina-sluzhba-dostavki]
   confirmed_by: https://www.1c-interes.ru/news/31622635/
@@ -339,7 +339,7 @@
   best_age: 12
   length: short
   main_themes: [friendship, early_responsibility]
-  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, panic, drinking_parent, parent_mental_illness, parent_illness, mother, winter_holidays, unlikely_friends, hiding_home_trouble, caring_for_parent, loved_one_low_mood, fear_for_family]
+  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, panic, drinking_parent, parent_mental_illness, parent_illness, hiding_home_trouble, caring_for_parent, loved_one_low_mood, fear_for_family, mother, winter_holidays, unlikely_friends]
   first_choice_for: [loved_one_ill, early_responsibility, parent_mental_illness, hiding_home_trouble, caring_for_parent]
   similar: [shtaynkhyofel-riko-oskar, hageryup-markus-i-diana, svingen-ballada-o-slomannom-nose, sashar-ya-ne-veryu-v-monstrov, parr-vafelnoe-serdtse, uilson-razrisovannaya-mama]
   confirmed_by: https://os.colta.ru/literature/projects/78/details/264

@@ -33,7 +33,7 @@
   best_age: 13
   length: short
   main_themes: [divorce, comic_trouble]
-  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, learning_difficulty, absent_father, father, mother, new_baby, school_comedy, troublemaker_label, unknown_father, single_mother]
+  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, learning_difficulty, absent_father, troublemaker_label, unknown_father, father, mother, new_baby, school_comedy, single_mother]
   first_choice_for: [absent_father, unknown_father, single_mother]
   similar: [shmidt-bitvy-po-sredam, gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, korman-restart, kottrell-boys-prosto-kosmos]
   confirmed_by: https://www.psychologies.ru/archive/enn-fayn-muchnyie-mladentsyi-spisok-pregresheniy/
@@ -56,7 +56,7 @@
   best_age: 12
   length: medium
   main_themes: [divorce]
-  tags: [rebel, joker, family_home, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, step_parent, mother, ecology, mother_conflict, mothers_new_partner]
+  tags: [rebel, joker, family_home, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, step_parent, mother_conflict, mothers_new_partner, mother, ecology]
   first_choice_for: [divorce, step_parent, mother_conflict, mothers_new_partner]
   similar: [nyostlinger-samo-soboy-i-voobshche, voltts-gips, uilson-saharnaya-vata, stark-chudaki-i-zanudy, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://www.kommersant.ru/doc/1676437
@@ -176,7 +176,7 @@
   best_age: 14
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, magic_world, timeless, funny, ends_well, easy, man_lead, some_romance, niche, verse, play, note_alcohol, satire, retold_tale, slavic_folklore]
+  tags: [joker, magic_world, timeless, funny, ends_well, easy, man_lead, some_romance, niche, verse, play, note_alcohol, note_sexual_violence, satire, retold_tale, slavic_folklore]
   first_choice_for: [verse]
   similar: [belyanin-taynyy-sysk-tsarya-gorokha, gromyko-o-bednom-koshchee, shvarts-obyknovennoe-chudo, uspenskiy-tam-gde-nas-net, solovev-povest-o-khodzhe-nasreddine, gogol-revizor]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -295,7 +295,7 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, parent_expectations, mother, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love, first_relationship, crush_on_neighbour, mother_conflict, critical_mother, parent_disillusionment, failed_to_speak]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, parent_expectations, mother_conflict, critical_mother, parent_disillusionment, failed_to_speak, mother, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love, first_relationship, crush_on_neighbour]
   first_choice_for: [parents_conflict, parent_expectations, large_family, first_love, summer_romance, forbidden_love, crush_on_neighbour, mother_conflict, critical_mother]
   similar: [novak-moya-zhizn-s-malchikami-uolter, dessen-chto-takoe-navsegda, han-etim-letom, metson-morozhenoe-so-vkusom-leta, uest-rasstoyanie-mezhdu-nami, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -321,7 +321,7 @@
   best_age: 12
   length: medium
   main_themes: [vocation, great_evil]
-  tags: [adventurer, big_passion, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_death, note_violence, note_animal_death, knights, spies, ordinary_hero, horses, monsters, epic_fantasy, combat_academy, physical_bullying, failed_tryout, physically_weak]
+  tags: [adventurer, big_passion, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_death, note_violence, note_animal_death, physical_bullying, physically_weak, knights, spies, ordinary_hero, horses, monsters, epic_fantasy, combat_academy, failed_tryout]
   first_choice_for: [great_evil, ordinary_hero, knights]
   similar: [dileyni-uchenik-vedmaka, drakht-pismo-korolyu, paolini-eragon, tolkin-khobbit, sobol-dariteli-dar-ognya, peyver-brat-moy-volk, kastell-tvorets-zaklinaniy]
   annotation: >-
@@ -469,7 +469,7 @@
   best_age: 14
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, family_home, past_era, real_world, long_ago, funny, ends_well, demanding, boy_lead, some_romance, dated, classic, school_curriculum, play, note_domestic_abuse, note_abduction, note_suicide_mention, overprotection, satire, mother]
+  tags: [joker, family_home, past_era, real_world, long_ago, funny, ends_well, demanding, boy_lead, some_romance, dated, classic, school_curriculum, play, note_domestic_abuse, note_abduction, note_suicide_mention, note_sexual_violence, note_child_death, overprotection, satire, mother]
   similar: [gogol-revizor, griboedov-gore-ot-uma, filatov-pro-fedota-streltsa, nushich-avtobiografiya, shou-pigmalion]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -514,7 +514,7 @@
   best_age: 15
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, parent_loss, sibling_loss, music, afterlife, classical_music, both_parents_loss, sudden_loss, rock_music]
+  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, parent_loss, sibling_loss, both_parents_loss, sudden_loss, music, afterlife, classical_music, rock_music]
   first_choice_for: [music, classical_music, rock_music]
   similar: [oliver-prezhde-chem-ya-upadu, grin-vinovaty-zvezdy, nelson-nebo-povsyudu, kuk-polnochnoe-solntse, sparks-speshi-lyubit, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -541,7 +541,7 @@
   best_age: 13
   length: short
   main_themes: [first_love, divorce]
-  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, unrequited_love, step_parent, absent_father, father, love_triangle, soviet_life, friends_to_lovers, step_siblings, fathers_new_family, unknown_father]
+  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, unrequited_love, step_parent, absent_father, step_siblings, fathers_new_family, unknown_father, father, love_triangle, soviet_life, friends_to_lovers]
   first_choice_for: [absent_father, heartbreak, unrequited_love, fathers_new_family]
   similar: [pogodin-dubravka, tendryakov-vesennie-perevertyshi, grin-alye-parusa, mikhasenko-milyy-ep, shcherbakova-vam-i-ne-snilos, draanen-privet-dzhuli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -664,7 +664,7 @@
   best_age: 14
   length: medium
   main_themes: [divorce, growing_up]
-  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, absent_mother, parent_affair, mother, father, soviet_life, anger, runaway, parent_disillusionment]
+  tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, absent_mother, parent_affair, parent_disillusionment, mother, father, soviet_life, anger, runaway]
   first_choice_for: [divorce, family_secret, absent_mother, parent_affair, parent_disillusionment]
   similar: [aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, rybakov-kanikuly-krosha, mikhasenko-milyy-ep, stark-pust-tantsuyut-belye-medvedi, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -718,7 +718,7 @@
   best_age: 11
   length: long
   main_themes: [orphan_adoption, siblings]
-  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, foster_family, homelessness, runaway, heist, team_of_friends, brothers, italy, younger_brother, caring_for_siblings]
+  tags: [protector, adventurer, on_their_own, among_friends, magic_nearby, set_today, gripping, warm, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_abduction, foster_family, homelessness, caring_for_siblings, runaway, heist, team_of_friends, brothers, italy, younger_brother]
   first_choice_for: [runaway, brothers, italy, younger_brother]
   similar: [funke-chernilnoe-serdtse, kestner-emil-i-syshchiki, styuart-taynoe-obshchestvo-benedikta, sniket-skvernoe-nachalo, konigsburg-iz-arhiva-missis-frankvayler, vegelius-pravda-o-salli-dzhons, sashar-yamy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

@@ -36,7 +36,7 @@
   best_age: 16
   length: short
   main_themes: [illness_disability, orphan_adoption]
-  tags: [outsider, thinker, on_their_own, real_world, last_century, moving, dark, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, true_story, short_stories, note_illness, note_neglect, note_child_death, note_death, note_suicide, note_hunger, note_discrimination, note_alcohol, note_violence, mobility, orphanage, soviet_life, cerebral_palsy]
+  tags: [outsider, thinker, on_their_own, real_world, last_century, moving, dark, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, true_story, short_stories, note_illness, note_neglect, note_child_death, note_death, note_suicide, note_hunger, note_discrimination, note_alcohol, note_violence, mobility, orphanage, cerebral_palsy, soviet_life]
   first_choice_for: [orphanage]
   similar: [bobi-skafandr-i-babochka, petrosyan-dom-v-kotorom, sanaev-pokhoronite-menya-za-plintusom, vekhova-bumazhnye-maki, frankl-skazat-zhizni-da, pristavkin-nochevala-tuchka-zolotaya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -60,7 +60,7 @@
   best_age: 14
   length: long
   main_themes: [quest]
-  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, mobility, monsters, books_writing, epic_fantasy, dark_fantasy, monster_hunters, limping]
+  tags: [thinker, outsider, journey, magic_world, timeless, gripping, scary, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_illness, mobility, limping, monsters, books_writing, epic_fantasy, dark_fantasy, monster_hunters]
   first_choice_for: [monsters, monster_hunters]
   similar: [dileyni-uchenik-vedmaka, lloyd-dzhons-doma-kostey, sobol-dariteli-dar-ognya, straud-krichashchaya-lestnitsa, rodzherson-magiya-shipov, harding-svet-v-glubine]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -211,7 +211,7 @@
   best_age: 17
   length: long
   main_themes: [loneliness]
-  tags: [dreamer, family_home, past_era, magic_nearby, long_ago, last_century, thoughtful, ends_tragically, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_sexual_content, note_sexual_violence, note_suicide, note_self_harm, note_death, note_child_death, note_loved_one_death, note_war, note_violence, note_persecution, note_mental_illness, note_alcohol, magical_realism, global_south, literary_puzzle, family_saga, adult_literature, nobel_laureates, latin_america]
+  tags: [dreamer, family_home, past_era, magic_nearby, long_ago, last_century, thoughtful, ends_tragically, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_sexual_content, note_sexual_violence, note_suicide, note_self_harm, note_death, note_child_death, note_loved_one_death, note_war, note_violence, note_persecution, note_mental_illness, note_alcohol, note_animal_death, magical_realism, global_south, literary_puzzle, family_saga, adult_literature, nobel_laureates, latin_america]
   first_choice_for: [magical_realism, literary_puzzle, family_saga, adult_literature, nobel_laureates, latin_america]
   similar: [abgaryan-s-neba-upali-tri-yabloka, bulgakov-master-i-margarita, yakhina-deti-moi, steynbek-k-vostoku-ot-edema, petrosyan-dom-v-kotorom, kalvino-baron-na-dereve]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -304,7 +304,7 @@
   best_age: 12
   length: short
   main_themes: [exams, vocation]
-  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, failure, parent_expectations, school_refusal, parents_quarrel, feeling_stupid, grandparents, inventions, supportive_adult, failed_exam, bad_grades, purpose_of_study, boring_lessons, school_expulsion, undecided_future, manual_trade, leaving_to_study, grandparent_illness, reluctant_reader, simple_russian, single_sitting]
+  tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, failure, parent_expectations, school_refusal, parents_quarrel, feeling_stupid, failed_exam, bad_grades, school_expulsion, grandparent_illness, grandparents, inventions, supportive_adult, purpose_of_study, boring_lessons, undecided_future, manual_trade, leaving_to_study, reluctant_reader, simple_russian, single_sitting]
   first_choice_for: [exams, parents_conflict, grandparents, failure, learning_difficulty, school_refusal, feeling_stupid, vocation, inventions, bad_grades, purpose_of_study, school_expulsion, manual_trade, grandparent_illness, reluctant_reader, simple_russian, single_sitting]
   similar: [sashar-ya-ne-veryu-v-monstrov, hant-mir-glazami-elli, dashevskaya-ya-ne-tormoz, stark-chudaki-i-zanudy, palasio-chudo, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -334,7 +334,7 @@
   best_age: 12
   length: short
   main_themes: [guilt_conscience, thriller]
-  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, parent_in_prison, soviet_life, spies, father, lies, harmful_company]
+  tags: [dreamer, on_their_own, journey, past_era, real_world, last_century, thoughtful, ends_well, moderate, boy_lead, no_romance, dated, classic, note_neglect, note_death, note_alcohol, note_illness, parent_in_prison, harmful_company, soviet_life, spies, father, lies]
   first_choice_for: [parent_in_prison]
   similar: [rybakov-kortik, matveev-zelenye-tsepochki, elchin-stalinskiy-nos, yakovleva-deti-vorona, kaverin-dva-kapitana]
   public_domain: true
@@ -405,7 +405,7 @@
   best_age: 12
   length: medium
   main_themes: [grief, parents_conflict]
-  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, pet_loss, parent_loss, cats, father, vets_zoos, faith, cat_loss, father_conflict]
+  tags: [dreamer, outsider, family_home, animals_nature, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, note_discrimination, pet_loss, parent_loss, cat_loss, father_conflict, cats, father, vets_zoos, faith]
   first_choice_for: [pet_loss, cat_loss]
   similar: [gelliko-dzhenni, dikamillo-krolik-edvard, pennipaker-paks, bernett-tainstvennyy-sad, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://pgbooks.ru/books/book/9484
@@ -432,7 +432,7 @@
   best_age: 12
   length: medium
   main_themes: [grief, voyage]
-  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, parent_loss, sibling_loss, suppressed_feelings, road_trip, father, cats, team_of_friends, mother_loss, sister_loss, sudden_loss, family_silent_grief, single_father]
+  tags: [adventurer, journey, real_world, set_today, moving, warm, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_domestic_abuse, note_neglect, note_discrimination, parent_loss, sibling_loss, suppressed_feelings, mother_loss, sister_loss, sudden_loss, family_silent_grief, road_trip, father, cats, team_of_friends, single_father]
   first_choice_for: [grief, father, parent_loss, sibling_loss, voyage, road_trip, sister_loss, family_silent_grief]
   similar: [krich-dve-luny, sloun-ya-schitayu-po-7, bendzhamin-doklad-o-meduzah, dikamillo-uinn-diksi, shmidt-karter-dzhons, voltts-alyaska]
   confirmed_by: https://want2read.ru/chitaem-vmeste/kniga-nedeli-koyot-sanrayz-neveroyatnaya-gonka-na-shkolnom-avtobuse-dena-gemaynharta/
@@ -480,7 +480,7 @@
   best_age: 13
   length: short
   main_themes: [loved_one_ill]
-  tags: [protector, among_friends, real_world, long_ago, moving, twist, ends_bittersweet, easy, woman_lead, no_romance, sure_hit, classic, short_stories, note_illness, note_death, note_alcohol, note_suicide_mention, friend_illness, drawing, girls_friendship, loved_one_low_mood]
+  tags: [protector, among_friends, real_world, long_ago, moving, twist, ends_bittersweet, easy, woman_lead, no_romance, sure_hit, classic, short_stories, note_illness, note_death, note_alcohol, note_suicide_mention, friend_illness, loved_one_low_mood, drawing, girls_friendship]
   first_choice_for: [friend_illness, loved_one_low_mood]
   similar: [genri-dary-volkhvov, grin-zelyonaya-lampa, kuprin-chudesnyy-doktor, shmitt-oskar-i-rozovaya-dama, sent-ekzyuperi-malenkiy-prints, rubina-kogda-zhe-poydet-sneg]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -550,7 +550,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, failure, parent_expectations, exhaustion, gifted, boarding_school, study_burnout]
+  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, failure, parent_expectations, exhaustion, study_burnout, gifted, boarding_school]
   first_choice_for: [parent_expectations, gifted]
   similar: [noulz-separatnyy-mir, selindzher-nad-propastyu-vo-rzhi, kronin-yunye-gody, kafka-prevrashchenie, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -596,7 +596,7 @@
   best_age: 13
   length: medium
   main_themes: [grief, friendship]
-  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, parent_loss, holocaust, second_world_war, father, mother_loss, family_silent_grief, single_father, living_with_relatives]
+  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, parent_loss, mother_loss, family_silent_grief, living_with_relatives, holocaust, second_world_war, father, single_father]
   first_choice_for: [parent_loss, family_silent_grief]
   similar: [kyoyer-kniga-vsekh-veshchey, tor-ostrov-v-more, yumoto-druzya, shmidt-poka-normalno, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -679,7 +679,7 @@
   best_age: 11
   length: short
   main_themes: [myths]
-  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, mobility, step_parent, norse_myths, ordinary_hero, limping]
+  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, mobility, step_parent, limping, norse_myths, ordinary_hero]
   first_choice_for: [norse_myths]
   similar: [kouell-kak-priruchit-drakona, geyman-skandinavskie-bogi, lyuis-lev-koldunya-i-platyanoy-shkaf, lindgren-roni, nilson-piraty-ledovogo-morya, riordan-mech-leta, tolkin-khobbit]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -821,7 +821,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, note_abduction, note_alcohol, winter_holidays, romantic_comedy, love_triangle, mountains, heist, mystery_hotel, first_job, cozy_mystery, romantic_mystery]
+  tags: [joker, protector, big_passion, investigation, real_world, set_today, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, note_abduction, note_alcohol, note_suicide_mention, winter_holidays, romantic_comedy, love_triangle, mountains, heist, mystery_hotel, first_job, cozy_mystery, romantic_mystery]
   first_choice_for: [mystery_hotel, winter_holidays, romantic_mystery]
   similar: [gir-zilber, barns-igry-naslednikov, uelch-lyubov-i-morozhenoe, grin-pust-idyot-sneg, karter-vorovskaya-semeyka, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://papmambook.ru/articles/4851
@@ -847,7 +847,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_love, unsolved_mystery]
-  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame, dream_worlds, step_siblings]
+  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame, step_siblings, dream_worlds]
   first_choice_for: [dream_worlds]
   similar: [gir-rubinovaya-kniga, gleyzer-knizhnye-stranniki, fyoller-volshebnaya-gondola, garber-karaval, gagloev-zertsaliya-illyuzion, kagava-zheleznyy-korol]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -889,7 +889,7 @@
   best_age: 11
   length: short
   main_themes: [illness_disability, parents_conflict]
-  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, public_shame, father, girls_friendship, embarrassing_parents, rejected_by_class, single_father]
+  tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, public_shame, rejected_by_class, father, girls_friendship, embarrassing_parents, single_father]
   first_choice_for: [new_kid, parents_conflict, father, speech, embarrassing_parents, rejected_by_class, single_father]
   similar: [bell-superuho, dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, uilson-saharnaya-vata, parr-tonya-glimmerdal, palasio-chudo]
   confirmed_by: library-lists
@@ -915,7 +915,7 @@
   best_age: 14
   length: medium
   main_themes: [other_world, unsolved_mystery]
-  tags: [dreamer, investigation, new_school_moving, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_bullying, books_writing, inside_book]
+  tags: [dreamer, investigation, new_school_moving, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_bullying, note_suicide_mention, books_writing, inside_book]
   first_choice_for: [other_world, inside_book, books_writing]
   similar: [gir-zilber, funke-chernilnoe-serdtse, fyoller-volshebnaya-gondola, rodzherson-magiya-shipov, natsukava-kot-kotoryy-lyubil-knigi, shvab-arhiv, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -991,7 +991,7 @@
   best_age: 15
   length: short
   main_themes: [temptation, art_music]
-  tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, drawing, fame, faith, saint_petersburg]
+  tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, note_suicide, drawing, fame, faith, saint_petersburg]
   first_choice_for: [temptation]
   similar: [uayld-portret-doriana-greya, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, gogol-nos, tolstoy-ak-upyr, bulgakov-master-i-margarita]
   public_domain: true
@@ -1068,7 +1068,7 @@
   best_age: 14
   length: short
   main_themes: [war]
-  tags: [adventurer, protector, hard_times, past_era, real_world, long_ago, dark, moving, ends_tragically, demanding, man_lead, boy_lead, some_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_child_death, note_discrimination, note_hunger, note_alcohol, note_suicide_mention, note_corporal_punishment, note_abduction, parent_expectations, father]
+  tags: [adventurer, protector, hard_times, past_era, real_world, long_ago, dark, moving, ends_tragically, demanding, man_lead, boy_lead, some_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_child_death, note_discrimination, note_hunger, note_alcohol, note_suicide_mention, note_corporal_punishment, note_abduction, note_suicide, parent_expectations, father]
   similar: [pushkin-kapitanskaya-dochka, tolstoy-ak-knyaz-serebryanyy, tolstoy-ln-khadzhi-murat, gogol-vechera-na-khutore-bliz-dikanki, voynich-ovod, skott-ayvengo]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1123,7 +1123,7 @@
   best_age: 14
   length: short
   main_themes: [real_scare]
-  tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, slavic_folklore, witches, monsters, russian_horror, classic_horror]
+  tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, note_sexual_violence, slavic_folklore, witches, monsters, russian_horror, classic_horror]
   first_choice_for: [slavic_folklore, russian_horror, classic_horror]
   similar: [tolstoy-ak-upyr, gogol-vechera-na-khutore-bliz-dikanki, izmaylov-ubyr, proysler-krabat, stoker-drakula, pushkin-pikovaya-dama]
   public_domain: true
@@ -1150,7 +1150,7 @@
   best_age: 15
   length: medium
   main_themes: [temptation]
-  tags: [protector, hard_times, journey, magic_world, timeless, dark, gripping, ends_tragically, moderate, boy_lead, man_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_war, note_sexual_content, epic_fantasy, antihero, knights, zombies, dark_fantasy, game_novelization]
+  tags: [protector, hard_times, journey, magic_world, timeless, dark, gripping, ends_tragically, moderate, boy_lead, man_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_animal_death, note_violence, note_war, note_sexual_content, note_sexual_violence, epic_fantasy, antihero, knights, zombies, dark_fantasy, game_novelization]
   first_choice_for: [antihero, dark_fantasy, game_novelization]
   similar: [perumov-elfiyskiy-klinok, pekhov-kradushchiysya-v-teni, aberkrombi-polkorolya, chhugon-podnyatie-urovnya-v-odinochku, paolini-eragon, tolkin-bratstvo-koltsa, bouden-chyornyy-flag]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1246,7 +1246,7 @@
   best_age: 11
   length: short
   main_themes: [war, family_warmth]
-  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, parent_loss, father, second_world_war, soviet_life, music, wartime_childhood, father_loss, relative_at_war]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, funny, ends_bittersweet, easy, boy_lead, no_romance, niche, classic, note_war, note_loved_one_death, parent_loss, father_loss, relative_at_war, father, second_world_war, soviet_life, music, wartime_childhood]
   first_choice_for: [father, relative_at_war]
   similar: [fonyakova-khleb-toy-zimy, likhanov-poslednie-kholoda, kolpakova-polynnaya-elka, kataev-syn-polka, kerr-rozovyy-krolik, dumbadze-ya-babushka-iliko-i-illarion]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1291,7 +1291,7 @@
   best_age: 17
   length: long
   main_themes: [growing_up]
-  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, breakup, failure, books_writing, left_by_girlfriend]
+  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, note_child_death, breakup, failure, left_by_girlfriend, books_writing]
   similar: [turgenev-ottsy-i-deti, dikkens-bolshie-nadezhdy, pushkin-evgeniy-onegin, chekhov-moya-zhizn, kronin-tsitadel]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1319,7 +1319,7 @@
   best_age: 15
   length: medium
   main_themes: [grief, big_questions]
-  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, parent_loss, death_anxiety, father, philosophy, father_loss, parents_past]
+  tags: [thinker, dreamer, family_home, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, diary_form, note_loved_one_death, note_illness, parent_loss, death_anxiety, father_loss, father, philosophy, parents_past]
   first_choice_for: [grief, father, parent_loss, death_anxiety, big_questions, father_loss, parents_past]
   similar: [shmitt-oskar-i-rozovaya-dama, levi-pokhititel-teney, kavamura-esli-vse-koshki-v-mire-ischeznut, ness-golos-monstra, daveniya-belaya-kak-moloko, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1410,7 +1410,7 @@
   best_age: 14
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, parent_loss, step_parent, abusive_parent, grandparents, raised_by_grandparents]
+  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, note_suicide, note_animal_death, parent_loss, step_parent, abusive_parent, grandparents, raised_by_grandparents]
   similar: [rasputin-uroki-frantsuzskogo, korolenko-v-durnom-obshchestve, tolstoy-ln-detstvo, dubov-beglets, kronin-yunye-gody, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1436,7 +1436,7 @@
   best_age: 15
   length: short
   main_themes: [big_questions]
-  tags: [protector, rebel, past_era, real_world, magic_world, long_ago, thoughtful, ends_tragically, demanding, woman_lead, boy_lead, some_romance, dated, classic, school_curriculum, note_death, note_child_death, note_violence, note_suicide, note_sexual_content, philosophy]
+  tags: [protector, rebel, past_era, real_world, magic_world, long_ago, thoughtful, ends_tragically, demanding, woman_lead, boy_lead, some_romance, dated, classic, school_curriculum, note_death, note_child_death, note_violence, note_suicide, note_sexual_content, note_sexual_violence, philosophy]
   similar: [lermontov-mtsyri, bakh-chayka-dzhonatan-livingston, kuprin-olesya, koelo-alkhimik, steynbek-zhemchuzhina]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1664,7 +1664,7 @@
   best_age: 15
   length: short
   main_themes: [being_different, heartbreak]
-  tags: [rebel, thinker, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, demanding, boy_lead, much_romance, dated, school_curriculum, play, classic, note_none, public_shame, unrequited_love, satire, love_triangle, balls_manors]
+  tags: [rebel, thinker, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, demanding, boy_lead, much_romance, dated, school_curriculum, play, classic, note_sexual_violence, public_shame, unrequited_love, satire, love_triangle, balls_manors]
   similar: [gogol-revizor, pushkin-evgeniy-onegin, gorin-tot-samyy-myunkhgauzen, rostan-sirano-de-berzherak, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -1710,7 +1710,7 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, failure, mountains, wilderness, father, faith, sports_injury, failed_tryout, military_service]
+  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, note_child_death, failure, sports_injury, mountains, wilderness, father, faith, failed_tryout, military_service]
   first_choice_for: [mountains, sports_injury, military_service]
   similar: [krakauer-v-razrezhennom-vozdukhe, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, khedfild-rukovodstvo-astronavta, bombar-za-bortom-po-svoey-vole, ibragimovich-ya-zlatan]
   confirmed_by: https://bgryllsshop.ru/snaryazhenie/snaryazhenie-beara-grillsa/knigi-beara-grillsa/kniga-bear-grylls
@@ -1819,7 +1819,7 @@
   best_age: 16
   length: medium
   main_themes: [anxiety]
-  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, panic, parent_loss, germ_phobia, psychotherapy, girls_friendship, mind, rich_and_poor, obsessive_compulsive]
+  tags: [thinker, quiet_observer, among_friends, investigation, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_mental_illness, note_self_harm, note_loved_one_death, note_death, note_illness, note_neglect, note_profanity, note_sexual_content, note_sexual_violence, panic, parent_loss, germ_phobia, psychotherapy, obsessive_compulsive, girls_friendship, mind, rich_and_poor]
   first_choice_for: [panic, germ_phobia, obsessive_compulsive]
   similar: [zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, kinsella-v-poiskah-odri, shusterman-bezdna-chellendzhera, dotsuk-golos, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1845,7 +1845,7 @@
   best_age: 16
   length: medium
   main_themes: [injustice_repression]
-  tags: [dreamer, protector, on_their_own, real_world, timeless, moving, dark, ends_tragically, demanding, boy_lead, some_romance, dated, classic, note_death, note_violence, note_alcohol, note_suicide_mention, note_illness, note_neglect, note_abduction, drinking_parent, father, rich_and_poor]
+  tags: [dreamer, protector, on_their_own, real_world, timeless, moving, dark, ends_tragically, demanding, boy_lead, some_romance, dated, classic, note_death, note_violence, note_alcohol, note_suicide_mention, note_illness, note_neglect, note_abduction, note_suicide, drinking_parent, father, rich_and_poor]
   similar: [dyuma-graf-monte-kristo, grin-begushchaya-po-volnam, voynich-ovod, dikkens-bolshie-nadezhdy, safon-ten-vetra]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1889,7 +1889,7 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak]
-  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, note_profanity, breakup, gifted, maths_physics, road_trip, boy_in_love, mathematics, left_by_girlfriend]
+  tags: [thinker, summer_holidays, among_friends, journey, real_world, set_today, funny, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, note_sexual_content, note_alcohol, note_profanity, breakup, left_by_girlfriend, gifted, maths_physics, road_trip, boy_in_love, mathematics]
   first_choice_for: [gifted, heartbreak, breakup, left_by_girlfriend]
   similar: [grin-bumazhnye-goroda, zusak-ya-poslannik, kalberak-venetsiya-ne-v-italii, simsion-proekt-rozi, hornbi-slem]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1913,7 +1913,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, breakup, winter_holidays, romantic_comedy, friends_to_lovers, left_by_boyfriend]
+  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, breakup, left_by_boyfriend, winter_holidays, romantic_comedy, friends_to_lovers]
   first_choice_for: [winter_holidays]
   similar: [elston-10-svidaniy-vslepuyu, gir-zamok-v-oblakakh, han-vsem-parnyam, perkins-anna-i-frantsuzskiy-potseluy, uest-ryadom-s-toboy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2050,7 +2050,7 @@
   best_age: 16
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, pet_loss, dogs, new_baby, dog_loss, animal_comedy]
+  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, pet_loss, dog_loss, dogs, new_baby, animal_comedy]
   first_choice_for: [pet_loss, animal_friend, dogs, dog_loss, animal_comedy]
   similar: [bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, arikava-khroniki-stranstvuyushchego-kota]
   confirmed_by: https://beta.livelib.ru/review/84112-marli-i-my-dzhon-grogen
@@ -2283,7 +2283,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, girls_friendship, friends_drifting, brothers, friend_reconciliation, best_friend_quarrel, younger_brother, hurtful_words]
+  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, hurtful_words, girls_friendship, friends_drifting, brothers, friend_reconciliation, best_friend_quarrel, younger_brother]
   first_choice_for: [friendship, friends_drifting, girls_friendship, friend_reconciliation, best_friend_quarrel, younger_brother, hurtful_words]
   similar: [rassel-mne-ne-pozaviduesh, uilson-saharnaya-vata, lederman-vsego-odinnadtsat, kazenov-syostry, bell-superuho, moss-lyusilyuks-setevaya-katastrofa]
   confirmed_by: https://godliteratury.ru/amp/articles/2016/05/20/vstrecha-s-norvezhskoy-pisatelnicey-n
@@ -2377,7 +2377,7 @@
   best_age: 15
   length: long
   main_themes: [heartbreak, first_love]
-  tags: [rebel, joker, past_era, journey, big_passion, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, classic, diary_form, note_child_death, note_loved_one_death, note_sexual_violence, note_discrimination, note_illness, note_war, note_suicide_mention, breakup, public_shame, girls_rights, global_south, teaching_career, partner_cheated, historical_romance]
+  tags: [rebel, joker, past_era, journey, big_passion, real_world, long_ago, moving, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, classic, diary_form, note_child_death, note_loved_one_death, note_sexual_violence, note_discrimination, note_illness, note_war, note_suicide_mention, breakup, public_shame, partner_cheated, girls_rights, global_south, teaching_career, historical_romance]
   first_choice_for: [partner_cheated]
   similar: [bronte-dzheyn-eyr, uebster-dlinnonogiy-dyadyushka, mitchell-unesennye-vetrom, montgomeri-goluboy-zamok, ostin-dovody-rassudka, makkalou-poyushchie-v-ternovnike]
   confirmed_by: https://github.com/Shchushch/find_my_book

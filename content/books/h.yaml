@@ -9,7 +9,7 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, comic_trouble]
-  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, shyness, lies, fame, father, false_persona, lying_to_fit_in, fear_of_judgement, many_fears]
+  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, fear_of_judgement, many_fears, shyness, lies, fame, father, false_persona, lying_to_fit_in]
   first_choice_for: [anxiety, shyness, lies, fear_of_judgement, many_fears]
   similar: [eriksen-ostorozhno-pitbul-terye, stark-chudaki-i-zanudy, lederman-vsego-odinnadtsat, kinni-dnevnik-slabaka, taunsend-adrian-moul, shmidt-bitvy-po-sredam]
   confirmed_by: https://rg.ru/2004/03/05/chtenie-deti.html
@@ -38,7 +38,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, growing_up]
-  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, cancer, unrequited_love, love_triangle, sea, summer_romance, friends_to_lovers, changing_body]
+  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, cancer, unrequited_love, changing_body, love_triangle, sea, summer_romance, friends_to_lovers]
   first_choice_for: [first_love, growing_up, love_triangle, summer_romance, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, uelch-lyubov-i-morozhenoe, metson-morozhenoe-so-vkusom-leta, dessen-luna-v-karmane, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, han-vsem-parnyam]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -65,7 +65,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, public_shame, romantic_comedy, love_triangle, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance, exposed_secret, crush_on_boy, never_dated, first_relationship, crush_already_taken, younger_sister, older_sister, middle_child]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, public_shame, exposed_secret, romantic_comedy, love_triangle, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance, crush_on_boy, never_dated, first_relationship, crush_already_taken, younger_sister, older_sister, middle_child]
   first_choice_for: [siblings, sisters, first_love, romantic_comedy, fake_dating, love_confession, school_romance, exposed_secret, crush_on_boy, never_dated, first_relationship, older_sister, middle_child]
   similar: [uest-ty-mne-nravishsya, lyan-v-etot-raz-po-nastoyashchemu, baksbaum-tri-pravdy-o-sebe, perkins-anna-i-frantsuzskiy-potseluy, elston-10-svidaniy-vslepuyu, o-xoxo-tseluyu-obnimayu, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -112,7 +112,7 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, anxiety]
-  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, panic, exhaustion, mind, biology, coping_with_feelings]
+  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, panic, exhaustion, coping_with_feelings, mind, biology]
   first_choice_for: [low_mood, panic, mind, coping_with_feelings]
   similar: [khansen-na-tsifrovoy-igle, primachenko-k-sebe-nezhno, chiarrochi-podruzhis-s-soboy, saks-chelovek-kotoryy-prinyal-zhenu, keyn-introverty]
   annotation: >-
@@ -136,7 +136,7 @@
   best_age: 11
   length: medium
   main_themes: [exams, self_acceptance]
-  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, feeling_stupid, drawing, team_of_friends, chess, supportive_adult, first_friend, bad_grades, troublemaker_label, asking_for_help]
+  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, feeling_stupid, bad_grades, troublemaker_label, asking_for_help, drawing, team_of_friends, chess, supportive_adult, first_friend]
   first_choice_for: [exams, teachers, self_acceptance, learning_difficulty, supportive_adult, feeling_stupid, bad_grades, asking_for_help]
   similar: [palasio-chudo, maknikoll-slovno-iskra, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, dreyper-privet-davay-pogovorim, gavalda-35-kilo-nadezhdy]
   confirmed_by: http://papmambook.ru/articles/3419
@@ -194,7 +194,7 @@
   best_age: 15
   length: long
   main_themes: [whodunit, prejudice]
-  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, parent_loss, girls_rights, lies, father, biology, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science, parent_disillusionment]
+  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, note_animal_death, parent_loss, parent_disillusionment, girls_rights, lies, father, biology, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science]
   first_choice_for: [family_secret, lies, girls_rights, period_mystery, parent_disillusionment]
   similar: [harding-pesnya-kukushki, pulman-rubin-vo-mgle, bredli-sladost-na-korochke-piroga, maniskalko-ohota-na-dzheka-potroshitelya, shvarts-anatomiya-lyubvi, setterfild-trinadtsataya-skazka]
   confirmed_by: https://fantlab.org/work750146
@@ -253,7 +253,7 @@
   best_age: 14
   length: long
   main_themes: [controlling_relationship]
-  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, blind_deaf, toxic_friendship, sea, monsters, lies, people_pleasing, mermaids, harmful_company, hearing_loss, submarines]
+  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, blind_deaf, toxic_friendship, harmful_company, hearing_loss, sea, monsters, lies, people_pleasing, mermaids, submarines]
   first_choice_for: [toxic_friendship, people_pleasing, mermaids, controlling_relationship, harmful_company]
   similar: [harding-pesnya-kukushki, pulman-severnoe-siyanie, le-guin-volshebnik-zemnomorya, bachigalupi-razrushitel-korabley, dabo-obruchyonnye-kholodom, proysler-krabat]
   confirmed_by: https://beta.livelib.ru/book/1003572279/reviews-deeplight-frances-hardinge?page=2
@@ -280,7 +280,7 @@
   best_age: 12
   length: medium
   main_themes: [quest]
-  tags: [adventurer, dreamer, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_death, note_animal_death, note_violence, note_frightening, note_abduction, friend_loss, girls_friendship, monsters, father, hurtful_words]
+  tags: [adventurer, dreamer, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_death, note_animal_death, note_violence, note_frightening, note_abduction, friend_loss, hurtful_words, girls_friendship, monsters, father]
   similar: [grouv-steklyannaya-karta, nilson-piraty-ledovogo-morya, randell-neveroyatnye-sozdaniya, barnhill-devochka-kotoraya-pila-lunnyy-svet, anderson-izbushka-na-kurih-nozhkah, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -400,7 +400,7 @@
   best_age: 16
   length: long
   main_themes: [anxiety, unsafe_home]
-  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, social_withdrawal, dance, mother, cats, parent_drug_use]
+  tags: [quiet_observer, protector, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, girl_lead, man_lead, some_romance, niche, note_drugs, note_neglect, note_mental_illness, note_suicide, note_death, note_discrimination, panic, addiction, social_withdrawal, parent_drug_use, dance, mother, cats]
   first_choice_for: [addiction, parent_drug_use]
   similar: [bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, moyes-odin-plyus-odin, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -423,7 +423,7 @@
   best_age: 15
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, parent_affair, maths_physics, father, mother, lies, runaway, young_detectives, mathematics, parent_disillusionment, reading_people]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, parent_affair, parent_disillusionment, reading_people, maths_physics, father, mother, lies, runaway, young_detectives, mathematics]
   first_choice_for: [illness_disability, family_secret, being_different, autism, reading_people, parent_affair]
   similar: [son-mindal, kiz-tsvety-dlya-eldzhernona, myuray-umnik, foer-zhutko-gromko-i-zapredelno-blizko, sloun-ya-schitayu-po-7, dashevskaya-den-chisla-pi]
   confirmed_by: library-lists
@@ -454,7 +454,7 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance, animal_heroes]
-  tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, feeling_worthless, cats, father, body_swap, wishes, self_dislike]
+  tags: [outsider, quiet_observer, school_life, animals_nature, magic_nearby, set_today, funny, gripping, warm, ends_well, easy, boy_lead, creature_lead, no_romance, sure_hit, note_bullying, note_animal_cruelty, note_animal_death, note_death, feeling_worthless, self_dislike, cats, father, body_swap, wishes]
   first_choice_for: [self_acceptance, feeling_worthless, body_swap, cats]
   similar: [gelliko-dzhenni, tompson-styortyy, shoynemann-agent-na-myagkih-lapah, uollyams-malchik-milliarder, uelford-puteshestvie-vo-vremeni-s-homyakom, epplgeyt-krenshou]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -504,7 +504,7 @@
   best_age: 15
   length: medium
   main_themes: [prejudice, friendship]
-  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, friend_loss, street_gangs, rich_and_poor, team_of_friends, brothers, male_friendship, older_brother]
+  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, note_sexual_violence, friend_loss, street_gangs, rich_and_poor, team_of_friends, brothers, male_friendship, older_brother]
   first_choice_for: [team_of_friends, rich_and_poor, street_gangs, male_friendship, older_brother]
   similar: [zusak-podpesok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi, steynbek-o-myshakh-i-lyudyakh, noulz-separatnyy-mir, li-ubit-peresmeshnika, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -649,7 +649,7 @@
   best_age: 13
   length: medium
   main_themes: [special_gift]
-  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, superheroes, ordinary_hero, east_asia, combat_academy, manga_anime]
+  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, note_sexual_violence, superheroes, ordinary_hero, east_asia, combat_academy, manga_anime]
   first_choice_for: [superheroes, ordinary_hero, combat_academy, graphic_novel, manga_anime]
   similar: [kisimoto-naruto, one-one-punch-man, oda-one-piece, arakava-stalnoy-alhimik, sanderson-stalnoe-serdtse, chhugon-podnyatie-urovnya-v-odinochku, riordan-pohititel-molniy]
   confirmed_by: https://dzen.ru/a/ZQNg2clvPQiHrqhs
@@ -674,7 +674,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, parent_mental_illness, mother, music, lies, mocked_for_clothes, rock_music]
+  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, parent_mental_illness, mocked_for_clothes, mother, music, lies, rock_music]
   first_choice_for: [parent_mental_illness]
   similar: [simsion-proekt-rozi, styuart-malchik-sdelannyy-iz-kubikov, bakman-babushka-velela-klanyatsya, sempl-kuda-ty-propala-bernadett, hayd-ne-otpuskay-menya-nikogda, myuray-umnik]
   confirmed_by: library-lists
@@ -720,7 +720,7 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, quiet_joys]
-  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, failure, parent_expectations, exhaustion, east_asia, books_writing, business, korea, bookshop, study_burnout]
+  tags: [quiet_observer, big_passion, among_friends, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, note_mental_illness, note_alcohol, failure, parent_expectations, exhaustion, study_burnout, east_asia, books_writing, business, korea, bookshop]
   first_choice_for: [low_mood, failure, exhaustion, quiet_joys, business, bookshop, study_burnout]
   similar: [yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, kim-prachechnaya-stirayushchaya-pechali, ogava-kantstovary-tsubaki, li-magazin-snov]
   confirmed_by: https://irecommend.ru/content/ya-prochitala-ee-i-ona-budto-stala-chastyu-menya-kazhetsya-ya-stala-ponimat-pochemu-eto-best

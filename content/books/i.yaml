@@ -61,7 +61,7 @@
   best_age: 16
   length: short
   main_themes: [controlling_relationship]
-  tags: [rebel, family_home, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, play, note_suicide_mention, note_illness, note_death, girls_rights, lies, possessive_partner]
+  tags: [rebel, family_home, real_world, long_ago, thoughtful, ends_bittersweet, moderate, woman_lead, some_romance, niche, classic, play, note_suicide_mention, note_illness, note_death, possessive_partner, girls_rights, lies]
   similar: [bronte-neznakomka-iz-uayldfell-kholla, shou-pigmalion, chekhov-nevesta, montgomeri-goluboy-zamok, vestover-uchenitsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -134,7 +134,7 @@
   best_age: 16
   length: long
   main_themes: [comic_trouble, intrigue]
-  tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, twist, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_alcohol, note_suicide_mention, note_mental_illness, satire, heist, treasure, antihero, soviet_life, comic_classics]
+  tags: [joker, adventurer, journey, past_era, real_world, last_century, funny, twist, ends_tragically, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_alcohol, note_suicide_mention, note_mental_illness, note_sexual_violence, satire, heist, treasure, antihero, soviet_life, comic_classics]
   first_choice_for: [comic_trouble, treasure, satire, comic_classics]
   similar: [ilf-petrov-zolotoy-telenok, bulgakov-sobache-serdtse, pratchett-derzhi-marku, gashek-pokhozhdeniya-shveyka, solovev-povest-o-khodzhe-nasreddine, vudkhaus-familnaya-chest-vusterov, gogol-revizor]
   public_domain: true
@@ -255,7 +255,7 @@
   best_age: 17
   length: medium
   main_themes: [big_questions]
-  tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, friend_loss, boarding_school, love_triangle, literary_puzzle, adult_literature, nobel_laureates, unreliable_narrator]
+  tags: [quiet_observer, school_life, among_friends, future_science, last_century, moving, thoughtful, dark, ends_tragically, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_illness, note_sexual_content, note_discrimination, note_bullying, note_child_death, note_suicide_mention, friend_loss, boarding_school, love_triangle, literary_puzzle, adult_literature, nobel_laureates, unreliable_narrator]
   first_choice_for: [boarding_school, adult_literature, nobel_laureates]
   similar: [kiz-tsvety-dlya-eldzhernona, khaksli-o-divnyy-novyy-mir, petrosyan-dom-v-kotorom, chan-istoriya-tvoey-zhizni, klark-piranezi, vodolazkin-aviator]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

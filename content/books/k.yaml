@@ -146,7 +146,7 @@
   best_age: 15
   length: medium
   main_themes: [parents_conflict, first_love]
-  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, road_trip, rich_and_poor, father, embarrassing_parents, boy_in_love, italy, eccentric_family, crush_on_girl, poverty_shame]
+  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, poverty_shame, road_trip, rich_and_poor, father, embarrassing_parents, boy_in_love, italy, eccentric_family, crush_on_girl]
   first_choice_for: [parents_conflict, embarrassing_parents, boy_in_love, crush_on_girl, poverty_shame]
   similar: [taunsend-adrian-moul, myuray-umnik, bove-korolevishny, grin-mnogochislennye-kateriny, levi-pokhititel-teney, hornbi-moy-malchik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -197,7 +197,7 @@
   best_age: 16
   length: medium
   main_themes: [being_different]
-  tags: [rebel, outsider, animals_nature, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_sexual_content, note_animal_death, note_war, note_mental_illness, literary_puzzle, philosophy, books_writing, hermit, family_misfit]
+  tags: [rebel, outsider, animals_nature, past_era, real_world, long_ago, thoughtful, funny, ends_bittersweet, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_sexual_content, note_animal_death, note_war, note_mental_illness, note_sexual_violence, family_misfit, literary_puzzle, philosophy, books_writing, hermit]
   first_choice_for: [literary_puzzle]
   similar: [gorin-tot-samyy-myunkhgauzen, martel-zhizn-pi, garsia-markes-sto-let-odinochestva, butstsati-zagadka-starogo-lesa, toulz-dzhentlmen-v-moskve]
   confirmed_by: https://beta.livelib.ru/review/5393854-baron-na-dereve-italo-kalvino
@@ -240,7 +240,7 @@
   best_age: 14
   length: long
   main_themes: [space]
-  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, aliens, gifted, boarding_school, alien_invasion, space_opera, combat_academy, mocked_as_nerd, plot_twist, moral_dilemma]
+  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, note_suicide_mention, note_animal_death, mocked_as_nerd, aliens, gifted, boarding_school, alien_invasion, space_opera, combat_academy, plot_twist, moral_dilemma]
   first_choice_for: [space, space_opera, combat_academy, plot_twist]
   similar: [sanderson-ustremlyonnaya-v-nebo, lukyanenko-rytsari-soroka-ostrovov, gorkavyy-astrovityanka, khaynlayn-tunnel-v-nebe, deshner-begushchiy-v-labirinte, sakuradzaka-gran-budushchego, gerbert-dyuna, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -449,7 +449,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_school, self_acceptance]
-  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, in_shadow, parent_expectations, feeling_worthless, ordinary_hero, magic_companion, magic_system, wizard_apprentice, trials_tournament, family_misfit]
+  tags: [joker, outsider, family_home, magic_world, timeless, gripping, funny, twist, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_domestic_abuse, note_bullying, note_animal_cruelty, note_animal_death, note_persecution, note_abduction, note_alcohol, note_discrimination, in_shadow, parent_expectations, feeling_worthless, family_misfit, ordinary_hero, magic_companion, magic_system, wizard_apprentice, trials_tournament]
   first_choice_for: [ordinary_hero]
   similar: [straud-amulet-samarkanda, aberkrombi-polkorolya, blek-zheleznoe-ispytanie, sanderson-pepel-i-stal, sobol-dariteli-dar-ognya, le-guin-volshebnik-zemnomorya]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -566,7 +566,7 @@
   best_age: 16
   length: medium
   main_themes: [grief, time_travel]
-  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, sibling_loss, dementia, guilt_after_loss, east_asia, cooking, magical_realism, magic_shop, into_the_past, japan, sister_loss]
+  tags: [magic_nearby, set_today, moving, warm, thoughtful, ends_bittersweet, easy, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_illness, sibling_loss, dementia, guilt_after_loss, sister_loss, east_asia, cooking, magical_realism, magic_shop, into_the_past, japan]
   first_choice_for: [guilt_after_loss, time_travel, magic_shop, east_asia]
   similar: [khigasino-magazin-chudes-namiya, kavamura-esli-vse-koshki-v-mire-ischeznut, kasivay-restoranchik-kamogava, li-magazin-snov, aoyama-vy-naydyote-eto-v-biblioteke, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: http://vladlib.ru/n04_04_22_6/
@@ -716,7 +716,7 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, note_sexual_violence, feeling_ugly, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity, crush_on_boy, never_dated, changing_body, unusual_height, hair_and_glasses]
+  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, note_sexual_violence, feeling_ugly, changing_body, unusual_height, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity, crush_on_boy, never_dated, hair_and_glasses]
   first_choice_for: [royal_court, romantic_comedy, diary_form, never_dated, unusual_height]
   similar: [smeyl-devushka-gik, dzhin-tokio-dolgo-i-schastlivo, kebot-kumir-i-poklonnitsy, sagg-devushka-online, uilson-devchonki-i-lyubov, kass-otbor, han-vsem-parnyam]
   confirmed_by: https://beta.livelib.ru/review/806034-dnevniki-printsessy-meg-kebot
@@ -769,7 +769,7 @@
   best_age: 13
   length: medium
   main_themes: [illness_disability, teachers]
-  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, books_writing, supportive_adult, hearing_loss, sight_loss]
+  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, hearing_loss, sight_loss, books_writing, supportive_adult]
   first_choice_for: [blind_deaf, hearing_loss]
   similar: [marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, yusufzay-ya-malala, bobi-skafandr-i-babochka]
   confirmed_by: https://books.yandex.kz/books/K24DskRd
@@ -792,7 +792,7 @@
   best_age: 12
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, parent_expectations, biology, grandparents, girls_rights, large_family, tomboy, women_in_science, imposed_career, science_career, mother_conflict, critical_mother, family_misfit, middle_child, insects, evolution]
+  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, parent_expectations, imposed_career, mother_conflict, critical_mother, family_misfit, biology, grandparents, girls_rights, large_family, tomboy, women_in_science, science_career, middle_child, insects, evolution]
   first_choice_for: [grandparents, parent_expectations, girls_rights, vocation, science, biology, women_in_science, imposed_career, science_career, critical_mother]
   similar: [myuray-miss-cheriti, darrell-moya-semya-i-drugie-zveri, montgomeri-anya-iz-zelyonykh-mezoninov, keri-molli-imeet-pravo, brushteyn-doroga-ukhodit-v-dal, bendzhamin-doklad-o-meduzah, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://papmambook.ru/articles/3558
@@ -820,7 +820,7 @@
   best_age: 13
   length: medium
   main_themes: [animal_heroes, animal_friend]
-  tags: [protector, animals_nature, journey, real_world, set_today, moving, gripping, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_death, note_hunger, note_mental_illness, note_alcohol, dogs, wild_animals, mountains, stray_animals, pet_separation]
+  tags: [protector, animals_nature, journey, real_world, set_today, moving, gripping, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_death, note_hunger, note_mental_illness, note_alcohol, pet_separation, dogs, wild_animals, mountains, stray_animals]
   first_choice_for: [animal_heroes, dogs, pet_separation]
   similar: [troepolskiy-belyy-bim, pennipaker-paks, london-belyy-klyk, arikava-khroniki-stranstvuyushchego-kota, morpurgo-boevoy-kon, samarskiy-raduga-dlya-druga]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -845,7 +845,7 @@
   best_age: 13
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, pet_loss, dogs, working_dogs, dog_loss]
+  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, pet_loss, dog_loss, dogs, working_dogs]
   first_choice_for: [pet_loss, animal_friend, dogs, dog_loss]
   similar: [arikava-khroniki-stranstvuyushchego-kota, troepolskiy-belyy-bim, bouen-kot-po-imeni-bob, samarskiy-raduga-dlya-druga, grogen-marli-i-my, stayn-iskusstvo-bega-pod-dozhdyom, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -892,7 +892,7 @@
   best_age: 11
   length: medium
   main_themes: [emigration]
-  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, refugees, father, language_barrier, school_abroad, forced_departure]
+  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, school_abroad, forced_departure, refugees, father, language_barrier]
   first_choice_for: [refugees, language_barrier, school_abroad, forced_departure]
   similar: [tor-ostrov-v-more, bredli-voyna-kotoraya-spasla, gromova-sakharnyy-rebenok, nyostlinger-leti-mayskiy-zhuk, rayan-eho, biye-voyna-katrin]
   confirmed_by: https://mybookland.ru/dzhudit-kerr-kak-gitler-ukral-rozovogo-krolika-2/
@@ -990,7 +990,7 @@
   best_age: 11
   length: short
   main_themes: [poverty]
-  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, parent_illness, parental_neglect, rich_and_poor, mother, boy_girl_friendship, single_mother, caring_for_parent, working_for_family]
+  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, parent_illness, parental_neglect, caring_for_parent, working_for_family, rich_and_poor, mother, boy_girl_friendship, single_mother]
   first_choice_for: [rich_and_poor, single_mother, parental_neglect]
   similar: [kestner-emil-i-syshchiki, pittsorno-poslushay-moyo-serdtse, shtaynkhyofel-riko-oskar, lindgren-rasmus-brodyaga, parr-vafelnoe-serdtse, oseeva-dinka]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
@@ -1014,7 +1014,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, friendship]
-  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, boarding_school, winter_holidays, team_of_friends, theatre_film, missing_home]
+  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, note_child_death, boarding_school, winter_holidays, team_of_friends, theatre_film, missing_home]
   first_choice_for: [team_of_friends, winter_holidays]
   similar: [kestner-emil-i-syshchiki, molnar-malchishki-s-ulitsy-pala, buye-vsyo-iz-za-mistera-terrapta, zheleznikov-zhizn-i-priklyucheniya-chudaka, krapivin-malchik-so-shpagoy, belykh-respublika-shkid]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
@@ -1094,7 +1094,7 @@
   best_age: 17
   length: medium
   main_themes: [against_the_system]
-  tags: [outsider, rebel, future_science, set_in_future, thoughtful, dark, ends_tragically, moderate, man_lead, some_romance, sure_hit, classic, note_suicide, note_self_harm, note_drugs, note_sexual_content, note_loved_one_death, note_death, note_discrimination, note_violence, note_alcohol, satire, philosophy, biology, castes, mind_control, human_experiments, classic_dystopia]
+  tags: [outsider, rebel, future_science, set_in_future, thoughtful, dark, ends_tragically, moderate, man_lead, some_romance, sure_hit, classic, note_suicide, note_self_harm, note_drugs, note_sexual_content, note_loved_one_death, note_death, note_discrimination, note_violence, note_alcohol, note_sexual_violence, satire, philosophy, biology, castes, mind_control, human_experiments, classic_dystopia]
   first_choice_for: [castes, classic_dystopia]
   similar: [oruell-1984, zamyatin-my, bredberi-451-gradus-po-farengeytu, isiguro-ne-otpuskay-menya, dik-mechtayut-li-androidy, shusterman-zhnets]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1138,7 +1138,7 @@
   best_age: 14
   length: medium
   main_themes: [grief, orphan_adoption]
-  tags: [rebel, dreamer, family_home, investigation, real_world, set_today, moving, funny, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, diary_form, note_loved_one_death, note_bullying, parent_loss, foster_family, father, anger, mother_loss, anger_at_family, vivid_imagination, foster_adjustment]
+  tags: [rebel, dreamer, family_home, investigation, real_world, set_today, moving, funny, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, diary_form, note_loved_one_death, note_bullying, parent_loss, foster_family, mother_loss, anger_at_family, foster_adjustment, father, anger, vivid_imagination]
   first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, anger, mother_loss, anger_at_family, foster_adjustment]
   similar: [pitcher-moya-sestra, ness-golos-monstra, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, shmitt-oskar-i-rozovaya-dama, shmidt-poka-normalno]
   confirmed_by: https://www.slib.ru/resursy/lichnoe-mnenie/373-tipa-ya-dnevnik-superkrutogo-voina
@@ -1348,7 +1348,7 @@
   best_age: 15
   length: medium
   main_themes: [real_work, vocation]
-  tags: [dreamer, thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_death, aviation, astronauts, competition_nerves, pursuing_dream, many_fears, success_story]
+  tags: [dreamer, thinker, big_passion, real_world, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, sure_hit, true_story, note_death, many_fears, aviation, astronauts, competition_nerves, pursuing_dream, success_story]
   first_choice_for: [vocation, real_work, aviation, astronauts, pursuing_dream, success_story]
   similar: [massimino-astronavt, veyer-marsianin, ryazanskiy-mozhno-li-zabit-gvozd, grills-gryaz-pot-i-slezy, feynman-vy-konechno-shutite, sent-ekzyuperi-planeta-lyudey]
   confirmed_by: https://vlast.kz/kz/library/13830-rukovodstvo-astronavta-po-zizni-na-zemle.html
@@ -1601,7 +1601,7 @@
   best_age: 14
   length: medium
   main_themes: [bullying, appearance]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame, bullying_witness, hurtful_nickname, befriending_outcast, mocked_couple, boy_weight, boy_appearance]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame, bullying_witness, hurtful_nickname, boy_weight, boy_appearance, befriending_outcast, mocked_couple]
   first_choice_for: [bullying, appearance, weight, bullying_witness, befriending_outcast, mocked_couple, boy_weight, boy_appearance]
   similar: [bove-korolevishny, spinelli-stargerl, draanen-privet-dzhuli, voltts-alyaska, ryuter-serdtse-na-brayle, niven-s-chistogo-lista]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/14443-shtefani-khjofler-tanets-glubokovodnoj-meduzy
@@ -1764,7 +1764,7 @@
   best_age: 15
   length: medium
   main_themes: [survival, real_scare]
-  tags: [dreamer, on_their_own, animals_nature, real_world, uncanny_world, set_today, scary, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_profanity, note_animal_death, note_hunger, note_illness, note_alcohol, wilderness, wild_animals]
+  tags: [dreamer, on_their_own, animals_nature, real_world, uncanny_world, set_today, scary, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_profanity, note_animal_death, note_hunger, note_illness, note_alcohol, note_sexual_violence, wilderness, wild_animals]
   first_choice_for: [survival, wilderness]
   similar: [izmaylov-ubyr, shusterman-zhazhda, makkorin-gde-konchaetsya-mir, geyman-okean-v-kontse-dorogi, martel-zhizn-pi, king-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1814,7 +1814,7 @@
   best_age: 17
   length: long
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, drinking_parent, ghosts, father, mountains, haunted_house, telepathy, mystery_hotel, psychological_thriller, classic_horror, intense_horror]
+  tags: [quiet_observer, family_home, new_school_moving, uncanny_world, last_century, scary, dark, gripping, ends_bittersweet, moderate, man_lead, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_suicide, note_domestic_abuse, note_violence, note_alcohol, note_mental_illness, note_frightening, note_sexual_content, note_profanity, note_discrimination, note_sexual_violence, drinking_parent, ghosts, father, mountains, haunted_house, telepathy, mystery_hotel, psychological_thriller, classic_horror, intense_horror]
   first_choice_for: [real_scare, ghosts, haunted_house, mystery_hotel, psychological_thriller, intense_horror]
   similar: [king-devochka-kotoraya-lyubila-toma-gordona, bobylyova-vyurki, izmaylov-ubyr, geyman-okean-v-kontse-dorogi, ivanov-pishcheblok, bredberi-nadvigaetsya-beda, stoker-drakula, krauch-sosny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1841,7 +1841,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, friends_drifting, antihero, school_popularity, friend_reconciliation, school_comedy, friend_envy, younger_brother, older_brother, middle_child, physically_weak, reluctant_reader, simple_russian, illustrated_book]
+  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, physically_weak, friends_drifting, antihero, school_popularity, friend_reconciliation, school_comedy, friend_envy, younger_brother, older_brother, middle_child, reluctant_reader, simple_russian, illustrated_book]
   first_choice_for: [school_popularity, comic_trouble, diary_form, school_comedy, older_brother, middle_child, reluctant_reader, simple_russian, illustrated_book]
   similar: [pastis-dnevnik-epik-feyl, rassel-mne-ne-pozaviduesh, breler-poslednie-podrostki-na-zemle, gosinni-malysh-nikolya, lindo-manolito-ochkarik, uollyams-malchik-milliarder, tashyan-kak-ya-byl-geymerom, patterson-dom-robotov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1868,7 +1868,7 @@
   best_age: 14
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, school_refusal, social_withdrawal, trauma_recovery, psychotherapy, romantic_comedy, mother, mind, shyness, after_bullying, first_relationship, gaming_overuse, competitive_gaming, loved_one_low_mood, fear_of_judgement]
+  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, school_refusal, social_withdrawal, trauma_recovery, psychotherapy, after_bullying, loved_one_low_mood, fear_of_judgement, romantic_comedy, mother, mind, shyness, first_relationship, gaming_overuse, competitive_gaming]
   first_choice_for: [bullying, anxiety, panic, school_refusal, social_withdrawal, psychotherapy, after_bullying, first_relationship]
   similar: [zappia-eliza-i-ee-monstry, uest-ryadom-s-toboy, sagg-devushka-online, yun-ves-etot-mir, grin-cherepahi, dotsuk-golos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1926,7 +1926,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, dreamer, school_life, family_home, among_friends, real_world, last_century, thoughtful, warm, moderate, girl_lead, some_romance, dated, note_loved_one_death, note_death, note_domestic_abuse, step_parent, soviet_life, biology, books_writing, chemistry, mothers_new_partner]
+  tags: [thinker, dreamer, school_life, family_home, among_friends, real_world, last_century, thoughtful, warm, moderate, girl_lead, some_romance, dated, note_loved_one_death, note_death, note_domestic_abuse, step_parent, mothers_new_partner, soviet_life, biology, books_writing, chemistry]
   first_choice_for: [step_parent]
   similar: [fraerman-dikaya-sobaka-dingo, muserovich-tselestina, tendryakov-vesennie-perevertyshi, kelli-evolyutsiya-kelpurnii, aromshtam-kogda-otdykhayut-angely]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1951,7 +1951,7 @@
   best_age: 13
   length: long
   main_themes: [magic_school, loneliness]
-  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, east_asia, team_of_friends, combat_sports, asian_fantasy, assassins, combat_academy, manga_anime]
+  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, note_child_death, east_asia, team_of_friends, combat_sports, asian_fantasy, assassins, combat_academy, manga_anime]
   first_choice_for: [assassins, graphic_novel, manga_anime]
   similar: [horikosi-moya-geroyskaya-akademiya, oda-one-piece, arakava-stalnoy-alhimik, riordan-pohititel-molniy, flanagan-ruiny-gorlana, kagava-lisya-ten]
   confirmed_by: https://dzen.ru/a/aRNHMGBKz1tRnMF9
@@ -1978,7 +1978,7 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, loneliness]
-  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, learning_difficulty, intellectual_disability, mind, gifted, medicine, human_experiments, adult_literature, philosophical_science_fiction, tearjerker]
+  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, note_sexual_violence, learning_difficulty, intellectual_disability, mind, gifted, medicine, human_experiments, adult_literature, philosophical_science_fiction, tearjerker]
   first_choice_for: [intellectual_disability, human_experiments, mind, diary_form, adult_literature, philosophical_science_fiction, tearjerker]
   similar: [son-mindal, steynbek-o-myshakh-i-lyudyakh, isiguro-ne-otpuskay-menya, heddon-ubiystvo-sobaki, saks-chelovek-kotoryy-prinyal-zhenu, bredberi-451-gradus-po-farengeytu, kafka-prevrashchenie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2219,7 +2219,7 @@
   best_age: 11
   length: long
   main_themes: [other_world, quest]
-  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, parent_loss, retold_tale, twins, royal_court, inside_book, father_loss]
+  tags: [dreamer, joker, journey, magic_world, set_today, gripping, funny, warm, ends_well, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_abduction, parent_loss, father_loss, retold_tale, twins, royal_court, inside_book]
   first_choice_for: [other_world, retold_tale, inside_book]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, funke-chernilnoe-serdtse, stivens-izumrudnyy-atlas, livayn-zakoldovannaya-ella, taunsend-ispytaniya-morrigan-krou, messendzher-lunnyy-zhavoronok, roy-povelitel-knig]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -2367,7 +2367,7 @@
   best_age: 17
   length: medium
   main_themes: [friendship]
-  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, parent_loss, friend_loss, mountains, father, village, italy, male_friendship, father_conflict, distant_father]
+  tags: [quiet_observer, animals_nature, among_friends, summer_holidays, real_world, last_century, set_today, thoughtful, moving, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, note_alcohol, note_suicide_mention, parent_loss, friend_loss, father_conflict, distant_father, mountains, father, village, italy, male_friendship]
   first_choice_for: [mountains]
   similar: [finkel-ya-em-tishinu-lozhkami, noulz-separatnyy-mir, sent-ekzyuperi-planeta-lyudey, gesse-siddkhartkha, remark-tri-tovarishcha]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2461,7 +2461,7 @@
   best_age: 13
   length: medium
   main_themes: [guilt_conscience, bullying]
-  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, toxic_friendship, theatre_film, father, former_bully, memory_loss, troublemaker_label, harmful_company, caused_harm, making_amends, reluctant_reader, filmmaking]
+  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, toxic_friendship, troublemaker_label, harmful_company, caused_harm, theatre_film, father, former_bully, memory_loss, making_amends, reluctant_reader, filmmaking]
   first_choice_for: [peer_pressure, guilt_conscience, former_bully, memory_loss, theatre_film, harmful_company, caused_harm, making_amends, reluctant_reader, filmmaking]
   similar: [palasio-chudo, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, shmidt-poka-normalno, voltts-alyaska, sted-shpion-i-lzhets, draanen-privet-dzhuli]
   annotation: >-
@@ -2530,7 +2530,7 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, art_music]
-  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, overprotection, music, classical_music, sight_loss]
+  tags: [dreamer, outsider, family_home, big_passion, past_era, real_world, long_ago, moving, thoughtful, inspiring, ends_well, demanding, boy_lead, some_romance, dated, classic, note_illness, note_suicide_mention, blind_deaf, overprotection, sight_loss, music, classical_music]
   first_choice_for: [blind_deaf]
   similar: [keller-istoriya-moey-zhizni, ryuter-serdtse-na-brayle, marshall-ya-umeyu-prygat-cherez-luzhi, likhanov-solnechnoe-zatmenie, dorr-ves-nevidimyy-nam-svet]
   public_domain: true
@@ -2558,7 +2558,7 @@
   best_age: 11
   length: short
   main_themes: [poverty, friendship]
-  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, friend_loss, parent_loss, parental_neglect, homelessness, friend_illness, rich_and_poor, father, forbidden_friendship, family_silent_grief, distant_father]
+  tags: [protector, outsider, past_era, among_friends, family_home, real_world, long_ago, moving, ends_bittersweet, demanding, boy_lead, no_romance, niche, classic, school_curriculum, note_child_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_mental_illness, note_neglect, friend_loss, parent_loss, parental_neglect, homelessness, friend_illness, family_silent_grief, distant_father, rich_and_poor, father, forbidden_friendship]
   similar: [oseeva-dinka, rasputin-uroki-frantsuzskogo, doerti-deti-ulits, malo-bez-semi, murashova-obratno-on-ne-pridyot, grigorovich-guttaperchevyy-malchik]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2624,7 +2624,7 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, space]
-  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, visible_difference, father, lies, aviation, astronauts, unusual_height, comic_science_fiction]
+  tags: [joker, adventurer, journey, future_science, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, visible_difference, unusual_height, father, lies, aviation, astronauts, comic_science_fiction]
   first_choice_for: [space, comic_trouble, unusual_height, comic_science_fiction]
   similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, dal-charli-i-shokoladnaya-fabrika, uollyams-malchik-milliarder, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr, ryazanskiy-mozhno-li-zabit-gvozd]
   annotation: >-
@@ -2652,7 +2652,7 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures]
-  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, parent_expectations, dragons, norse_myths, ordinary_hero, father, comic_fantasy, magic_companion, physically_weak]
+  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, parent_expectations, physically_weak, dragons, norse_myths, ordinary_hero, father, comic_fantasy, magic_companion]
   first_choice_for: [parent_expectations, magic_creatures, dragons, norse_myths, ordinary_hero, magic_companion, physically_weak]
   similar: [sazerlend-prorochestvo-o-drakonyatah, stedman-skandar, geyman-odd-i-ledyanye-velikany, breler-poslednie-podrostki-na-zemle, darrell-govoryashchiy-svyortok, styuart-za-tyomnymi-lesami]
   confirmed_by: https://beta.livelib.ru/review/995195-kak-priruchit-drakona-kressida-kouell
@@ -2796,7 +2796,7 @@
   best_age: 14
   length: medium
   main_themes: [peer_pressure, vocation]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, mind, people_pleasing, procrastination, study_burnout, harmful_company, substance_pressure]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, study_burnout, harmful_company, substance_pressure, mind, people_pleasing, procrastination]
   first_choice_for: [procrastination, substance_pressure]
   similar: [chiarrochi-podruzhis-s-soboy, duek-gibkoe-soznanie, oakli-dumay-kak-matematik, kleon-kradi-kak-khudozhnik, vuychich-zhizn-bez-granits, khedfild-rukovodstvo-astronavta, robinson-prizvanie]
   confirmed_by: https://mybook.ru./author/shon-kovi/7-navykov-vysokoeffektivnyh-tinejdzherov-kak-stat/reviews
@@ -2938,7 +2938,7 @@
   best_age: 12
   length: medium
   main_themes: [teachers, bullying]
-  tags: [protector, rebel, school_life, investigation, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_bullying, note_violence, note_alcohol, new_baby, soviet_life, street_gangs, unfair_teacher, false_accusation, brothers, sailing, school_protest, physical_bullying, peer_extortion]
+  tags: [protector, rebel, school_life, investigation, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_bullying, note_violence, note_alcohol, physical_bullying, peer_extortion, new_baby, soviet_life, street_gangs, unfair_teacher, false_accusation, brothers, sailing, school_protest]
   first_choice_for: [new_baby, unfair_teacher, false_accusation, peer_extortion]
   similar: [krapivin-malchik-so-shpagoy, zheleznikov-chuchelo, murashova-gvardiya-trevogi, aleksin-bezumnaya-evdokiya, tendryakov-vesennie-perevertyshi, nyostlinger-myslitel-deystvuet]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -2962,7 +2962,7 @@
   best_age: 12
   length: long
   main_themes: [fear_courage]
-  tags: [protector, rebel, big_passion, school_life, among_friends, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_bullying, note_loved_one_death, soviet_life, team_of_friends, camp, combat_sports, street_gangs, unfair_teacher, school_protest, peer_extortion, fencing]
+  tags: [protector, rebel, big_passion, school_life, among_friends, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_bullying, note_loved_one_death, peer_extortion, soviet_life, team_of_friends, camp, combat_sports, street_gangs, unfair_teacher, school_protest, fencing]
   first_choice_for: [school_protest, fencing]
   similar: [krapivin-kolybelnaya-dlya-brata, molnar-malchishki-s-ulitsy-pala, kaverin-dva-kapitana, murashova-gvardiya-trevogi, zhvalevskiy-ya-khochu-v-shkolu, rybakov-kortik]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3054,7 +3054,7 @@
   best_age: 12
   length: medium
   main_themes: [parents_conflict]
-  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, grandparent_loss, abusive_parent, father, books_writing, soviet_life, grandfather_loss, father_conflict, shouting_father]
+  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, grandparent_loss, abusive_parent, grandfather_loss, father_conflict, shouting_father, father, books_writing, soviet_life]
   first_choice_for: [parents_conflict, father, grandfather_loss, father_conflict]
   similar: [krapivin-kolybelnaya-dlya-brata, zheleznikov-chuchelo, dubov-beglets, aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3266,7 +3266,7 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, foster_family, parent_loss, sea, grandparents, sailing, many_fears]
+  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, foster_family, parent_loss, many_fears, sea, grandparents, sailing]
   first_choice_for: [voyage, sea, sailing]
   similar: [krich-dve-luny, morpurgo-zateryannye-v-okeane, gemaynhart-koyot-sanrayz, vardenburg-pravilo-69, hargreyv-dzhuliya-i-akula, uotson-sila-mechty]
   annotation: >-
@@ -3543,7 +3543,7 @@
   best_age: 15
   length: long
   main_themes: [vocation]
-  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, friend_loss, failure, grandparents, faith, biology, raised_by_grandparents, failed_exam, academic_contest, science_career, living_with_relatives]
+  tags: [outsider, thinker, family_home, school_life, past_era, real_world, long_ago, moving, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_bullying, note_discrimination, note_illness, note_alcohol, friend_loss, failure, failed_exam, living_with_relatives, grandparents, faith, biology, raised_by_grandparents, academic_contest, science_career]
   similar: [kronin-tsitadel, smit-derevo-rastyot-v-brukline, dikkens-bolshie-nadezhdy, saroyan-chelovecheskaya-komediya, kaverin-dva-kapitana]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3590,7 +3590,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, parental_neglect, friend_illness, village, rich_and_poor, father, summer_romance, love_and_illness, refusing_pity, russian_romance]
+  tags: [outsider, protector, summer_holidays, among_friends, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_illness, note_neglect, mobility, parental_neglect, friend_illness, refusing_pity, village, rich_and_poor, father, summer_romance, love_and_illness, russian_romance]
   first_choice_for: [illness_disability, mobility, first_love, summer_romance, russian_romance]
   similar: [shcherbakova-vam-i-ne-snilos, likhanov-solnechnoe-zatmenie, ryuter-serdtse-na-brayle, kuk-polnochnoe-solntse, yun-ves-etot-mir, mikheeva-ne-predavay-menya]
   annotation: >-
@@ -3744,7 +3744,7 @@
   best_age: 14
   length: short
   main_themes: [bullying]
-  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, boarding_school, missing_home]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, note_child_death, boarding_school, missing_home]
   similar: [belykh-respublika-shkid, gesse-pod-kolesom, pomyalovskiy-ocherki-bursy, noulz-separatnyy-mir, pikul-malchiki-s-bantikami]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -3768,7 +3768,7 @@
   best_age: 15
   length: short
   main_themes: [first_love]
-  tags: [outsider, dreamer, animals_nature, past_era, real_world, magic_nearby, long_ago, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_violence, note_sexual_content, note_discrimination, note_suicide_mention, note_illness, note_alcohol, breakup, witches, village, wilderness]
+  tags: [outsider, dreamer, animals_nature, past_era, real_world, magic_nearby, long_ago, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_violence, note_sexual_content, note_discrimination, note_suicide_mention, note_illness, note_alcohol, note_child_death, breakup, witches, village, wilderness]
   similar: [turgenev-asya, dostoevskiy-belye-nochi, grin-alye-parusa, arden-medved-i-solovey, lermontov-geroy-nashego-vremeni]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -3814,7 +3814,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, being_different]
-  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, learning_difficulty, east_asia, supportive_adult, japan, boring_lessons, school_expulsion]
+  tags: [joker, outsider, school_life, new_school_moving, past_era, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_war, note_animal_death, note_discrimination, learning_difficulty, school_expulsion, east_asia, supportive_adult, japan, boring_lessons]
   first_choice_for: [school_expulsion]
   similar: [aromshtam-kogda-otdykhayut-angely, hant-mir-glazami-elli, porter-pollianna, zhvalevskiy-ya-khochu-v-shkolu, kadono-vedmina-sluzhba-dostavki, parr-tonya-glimmerdal]
   confirmed_by: http://elenadomosed.ru/?p=1272
@@ -3865,7 +3865,7 @@
   best_age: 15
   length: long
   main_themes: [unsolved_mystery]
-  tags: [protector, outsider, school_life, investigation, among_friends, uncanny_world, timeless, gripping, thoughtful, dark, moderate, girl_lead, boy_lead, some_romance, niche, note_violence, note_frightening, note_loved_one_death, note_death, note_bullying, zombies, afterlife, spies, team_of_friends, soviet_life]
+  tags: [protector, outsider, school_life, investigation, among_friends, uncanny_world, timeless, gripping, thoughtful, dark, moderate, girl_lead, boy_lead, some_romance, niche, note_violence, note_frightening, note_loved_one_death, note_death, note_bullying, note_child_death, zombies, afterlife, spies, team_of_friends, soviet_life]
   first_choice_for: [afterlife]
   similar: [ivanov-pishcheblok, straud-krichashchaya-lestnitsa, lukyanenko-rytsari-soroka-ostrovov, izmaylov-ubyr, krapivin-gusi-gusi, murleva-zimnyaya-bitva]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3983,7 +3983,7 @@
   best_age: 16
   length: medium
   main_themes: [emigration, poverty]
-  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, refugees, gifted, mother, rich_and_poor, ethnic_roots, elite_school, language_barrier, purpose_of_study, mocked_for_clothes, single_mother, working_for_family, poverty_shame, between_cultures, school_abroad]
+  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, mocked_for_clothes, working_for_family, poverty_shame, between_cultures, school_abroad, refugees, gifted, mother, rich_and_poor, ethnic_roots, elite_school, language_barrier, purpose_of_study, single_mother]
   first_choice_for: [early_responsibility, emigration, poverty, mother, rich_and_poor, elite_school, language_barrier, mocked_for_clothes, single_mother, working_for_family, poverty_shame, school_abroad]
   similar: [smit-derevo-rastyot-v-brukline, vestover-uchenitsa, yun-solntse-tozhe-zvezda, uolls-zamok-iz-stekla, dzheda-i-v-more-vodyatsya-krokodily]
   confirmed_by: library-lists
@@ -4013,7 +4013,7 @@
   best_age: 12
   length: short
   main_themes: [unsafe_home]
-  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, abusive_parent, father, faith, magical_realism, books_writing, religious_family, shouting_father]
+  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, abusive_parent, religious_family, shouting_father, father, faith, magical_realism, books_writing]
   first_choice_for: [unsafe_home, abusive_parent]
   similar: [gestel-zima-kogda-ya-vyros, almond-skellig, dal-matilda, kyoyper-otel-bolshaya-l, tompson-banka-so-svetlyachkami, stark-chudaki-i-zanudy]
   confirmed_by: https://papmambook.ru/articles/4375
@@ -4035,7 +4035,7 @@
   best_age: 13
   length: medium
   main_themes: [comic_trouble, early_responsibility]
-  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, parent_loss, parent_illness, football, father, business, sisters, large_family, eccentric_family, crush_on_girl, mother_loss, older_sister, hiding_home_trouble, working_for_family, father_illness]
+  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, parent_loss, parent_illness, mother_loss, hiding_home_trouble, working_for_family, father_illness, football, father, business, sisters, large_family, eccentric_family, crush_on_girl, older_sister]
   first_choice_for: [siblings, early_responsibility, parent_illness, comic_trouble, eccentric_family, working_for_family, father_illness]
   similar: [voltts-gips, stark-chudaki-i-zanudy, nyostlinger-samo-soboy-i-voobshche, shmidt-karter-dzhons, svingen-ballada-o-slomannom-nose, myuray-umnik]
   confirmed_by: https://rara-rara.ru/menu-texts/dalshe_budet_smeshno

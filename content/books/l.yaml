@@ -28,7 +28,7 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, death_anxiety, friends_drifting, ecology, polar, fear_for_family]
+  tags: [protector, rebel, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, girl_lead, some_romance, niche, note_mental_illness, panic, death_anxiety, fear_for_family, friends_drifting, ecology, polar]
   first_choice_for: [fear_for_family]
   similar: [dotsuk-golos, kieri-nikto-ne-spit, grin-cherepahi, voltts-sto-chasov-nochi, kinsella-v-poiskah-odri]
   confirmed_by: https://humpty.ru/book/9670-desiat-minut-vtorogo?page=2
@@ -247,7 +247,7 @@
   best_age: 15
   length: short
   main_themes: [real_scare]
-  tags: [thinker, investigation, uncanny_world, last_century, scary, dark, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_frightening, note_mental_illness, note_discrimination, note_suicide_mention, monsters, sea, aliens, dream_worlds, cosmic_horror, classic_horror]
+  tags: [thinker, investigation, uncanny_world, last_century, scary, dark, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_violence, note_frightening, note_mental_illness, note_discrimination, note_suicide_mention, note_child_death, monsters, sea, aliens, dream_worlds, cosmic_horror, classic_horror]
   first_choice_for: [monsters, cosmic_horror]
   similar: [lavkraft-ten-nad-innsmutom, po-padenie-doma-asherov, stoker-drakula, stivenson-dzhekil-i-khayd, uketsu-strannyy-dom, harding-svet-v-glubine, geyman-okean-v-kontse-dorogi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -338,7 +338,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_school, guilt_conscience]
-  tags: [rebel, thinker, journey, school_life, magic_world, timeless, thoughtful, dark, ends_well, demanding, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_animal_death, note_frightening, note_illness, epic_fantasy, dragons, sea, magic_system, wizard_apprentice, caused_harm, making_amends, classic_fantasy]
+  tags: [rebel, thinker, journey, school_life, magic_world, timeless, thoughtful, dark, ends_well, demanding, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_animal_death, note_frightening, note_illness, caused_harm, epic_fantasy, dragons, sea, magic_system, wizard_apprentice, making_amends, classic_fantasy]
   first_choice_for: [guilt_conscience, magic_school, epic_fantasy, magic_system, wizard_apprentice, caused_harm, classic_fantasy]
   similar: [proysler-krabat, tolkin-bratstvo-koltsa, pulman-severnoe-siyanie, kastell-tvorets-zaklinaniy, bigl-posledniy-edinorog, straud-amulet-samarkanda, ende-beskonechnaya-istoriya, dyachenko-shram]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -591,7 +591,7 @@
   best_age: 12
   length: medium
   main_themes: [great_evil]
-  tags: [adventurer, rebel, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, warrior_girl, monsters, urban_fantasy, wizard_apprentice, magic_detective]
+  tags: [adventurer, rebel, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, note_child_death, warrior_girl, monsters, urban_fantasy, wizard_apprentice, magic_detective]
   first_choice_for: [great_evil, urban_fantasy, magic_detective]
   similar: [kolfer-artemis-faul, straud-krichashchaya-lestnitsa, riordan-pohititel-molniy, alston-amari-i-bratstvo-nochi, sanderson-alkatras, shen-tsirk-urodov]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -668,7 +668,7 @@
   best_age: 16
   length: medium
   main_themes: [big_questions]
-  tags: [rebel, thinker, past_era, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_death, note_child_death, note_abduction, note_animal_death, note_suicide_mention, note_violence, note_alcohol, antihero, mountains, love_triangle, literary_puzzle, russian_classics]
+  tags: [rebel, thinker, past_era, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, diary_form, note_death, note_child_death, note_abduction, note_animal_death, note_suicide_mention, note_violence, note_alcohol, note_sexual_violence, note_suicide, antihero, mountains, love_triangle, literary_puzzle, russian_classics]
   first_choice_for: [antihero, russian_classics]
   similar: [pushkin-evgeniy-onegin, uayld-portret-doriana-greya, turgenev-ottsy-i-deti, dostoevskiy-prestuplenie-i-nakazanie, selindzher-nad-propastyu-vo-rzhi, tolstoy-ln-khadzhi-murat]
   public_domain: true
@@ -719,7 +719,7 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery, controlling_relationship]
-  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, visible_difference, unrequited_love, music, theatre_film, love_triangle, antihero, gothic, france, singing]
+  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, note_sexual_violence, visible_difference, unrequited_love, music, theatre_film, love_triangle, antihero, gothic, france, singing]
   first_choice_for: [gothic, france]
   similar: [stoker-drakula, uayld-portret-doriana-greya, safon-marina, dyumorye-rebekka, kollinz-zhenshchina-v-belom, bronte-dzheyn-eyr, shelli-frankenshteyn, leru-tayna-zhyoltoy-komnaty]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -908,7 +908,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love]
-  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, breakup, romantic_comedy, fame, ethnic_roots, east_asia, enemies_to_lovers, friends_to_lovers, korea, left_by_boyfriend, between_cultures]
+  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, breakup, left_by_boyfriend, between_cultures, romantic_comedy, fame, ethnic_roots, east_asia, enemies_to_lovers, friends_to_lovers, korea]
   first_choice_for: [ethnic_roots, korea, left_by_boyfriend, between_cultures]
   similar: [o-xoxo-tseluyu-obnimayu, lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, uelch-lyubov-i-morozhenoe, han-vsem-parnyam]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -957,7 +957,7 @@
   best_age: 12
   length: short
   main_themes: [war]
-  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, parent_loss, second_world_war, soviet_life, wartime_childhood, relative_at_war]
+  tags: [protector, quiet_observer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_war, note_hunger, note_loved_one_death, note_illness, parent_loss, relative_at_war, second_world_war, soviet_life, wartime_childhood]
   first_choice_for: [wartime_childhood]
   similar: [rasputin-uroki-frantsuzskogo, fonyakova-khleb-toy-zimy, tsinberg-sedmaya-simfoniya, nikolskaya-dolzhna-ostatsya-zhivoy, gromova-sakharnyy-rebenok, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -981,7 +981,7 @@
   best_age: 13
   length: short
   main_themes: [illness_disability, first_love]
-  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, friend_illness, soviet_life, birds, drinking_father, refusing_pity]
+  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, friend_illness, drinking_father, refusing_pity, soviet_life, birds]
   first_choice_for: [drinking_parent, mobility, refusing_pity]
   similar: [kryukova-kostya-nika, murashova-klass-korrektsii, ryuter-serdtse-na-brayle, krapivin-samolet-po-imeni-serezhka, fraerman-dikaya-sobaka-dingo]
   confirmed_by: library-lists
@@ -1133,7 +1133,7 @@
   best_age: 11
   length: medium
   main_themes: [parents_conflict, friendship]
-  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, parent_expectations, father, runaway, wilderness, horses, boy_girl_friendship, enchanted_forest, forbidden_friendship, father_conflict]
+  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, parent_expectations, father_conflict, father, runaway, wilderness, horses, boy_girl_friendship, enchanted_forest, forbidden_friendship]
   first_choice_for: [parents_conflict, father, boy_girl_friendship, enchanted_forest, forbidden_friendship, father_conflict]
   similar: [parr-tonya-glimmerdal, nilson-piraty-ledovogo-morya, lindgren-mio, skhap-lampyoshka, peyver-brat-moy-volk, anderson-izbushka-na-kurih-nozhkah, geyman-odd-i-ledyanye-velikany]
   confirmed_by: library-lists
@@ -1357,7 +1357,7 @@
   best_age: 15
   length: medium
   main_themes: [intrigue, prejudice]
-  tags: [rebel, thinker, school_life, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_alcohol, note_discrimination, boarding_school, girls_rights, dark_academia, elite_school, school_protest, pranks]
+  tags: [rebel, thinker, school_life, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_alcohol, note_discrimination, note_suicide_mention, boarding_school, girls_rights, dark_academia, elite_school, school_protest, pranks]
   first_choice_for: [girls_rights, boarding_school, dark_academia, school_protest, pranks]
   similar: [karter-vorovskaya-semeyka, barns-igry-naslednikov, grin-bumazhnye-goroda, bove-korolevishny, keri-molli-imeet-pravo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1532,7 +1532,7 @@
   best_age: 13
   length: medium
   main_themes: [friendship]
-  tags: [rebel, joker, school_life, past_era, among_friends, real_world, long_ago, warm, funny, ends_well, moderate, girl_lead, some_romance, dated, true_story, note_loved_one_death, note_illness, boarding_school, girls_friendship, russian_history]
+  tags: [rebel, joker, school_life, past_era, among_friends, real_world, long_ago, warm, funny, ends_well, moderate, girl_lead, some_romance, dated, true_story, note_loved_one_death, note_illness, note_child_death, boarding_school, girls_friendship, russian_history]
   similar: [charskaya-zapiski-institutki, vodovozova-istoriya-odnogo-detstva, brushteyn-doroga-ukhodit-v-dal, zhelikhovskaya-podrugi, uebster-dlinnonogiy-dyadyushka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1657,7 +1657,7 @@
   best_age: 13
   length: long
   main_themes: [magic_school, comic_trouble]
-  tags: [joker, dreamer, journey, magic_world, timeless, funny, gripping, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, knights, royal_court, satire, fae, comic_fantasy, wizard_apprentice, russian_fantasy]
+  tags: [joker, dreamer, journey, magic_world, timeless, funny, gripping, ends_well, moderate, boy_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, note_suicide, knights, royal_court, satire, fae, comic_fantasy, wizard_apprentice, russian_fantasy]
   first_choice_for: [comic_fantasy, wizard_apprentice, russian_fantasy]
   similar: [straud-amulet-samarkanda, pratchett-mor-uchenik-smerti, fforde-poslednyaya-ohotnitsa-na-drakonov, belyanin-mech-bez-imeni, uayt-mech-v-kamne, sobol-dariteli-dar-ognya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1783,7 +1783,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting, elite_school, moving_house, fake_dating, celebrity_romance, school_romance, young_writer, distant_friend, lying_to_fit_in, online_image, between_cultures, school_abroad, friends_left_behind, china]
+  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, between_cultures, school_abroad, friends_left_behind, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting, elite_school, moving_house, fake_dating, celebrity_romance, school_romance, young_writer, distant_friend, lying_to_fit_in, online_image, china]
   first_choice_for: [online_life, emigration, lies, first_love, romantic_comedy, fame, fake_dating, celebrity_romance, distant_friend, lying_to_fit_in, online_image, between_cultures, friends_left_behind, china]
   similar: [o-xoxo-tseluyu-obnimayu, han-vsem-parnyam, uest-stan-moim-parnem, dzhin-tokio-dolgo-i-schastlivo, baksbaum-tri-pravdy-o-sebe, li-rodstvennye-dushi-v-seule]
   confirmed_by: https://beta.livelib.ru/review/4773964-v-etot-raz-ponastoyaschemu
@@ -1862,7 +1862,7 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, inside_game, hackers, cyberpunk, east_asia, fame, competitive_gaming, esports]
+  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, note_sexual_violence, inside_game, hackers, cyberpunk, east_asia, fame, competitive_gaming, esports]
   first_choice_for: [cyberpunk, games, hackers, competitive_gaming, esports]
   similar: [klayn-pervomu-igroku-prigotovitsya, poznanski-ereb, kavahara-sword-art-online, meyer-zolushka, deshner-smertonosnaya-igra, lyu-legenda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

@@ -134,7 +134,7 @@
   best_age: 16
   length: medium
   main_themes: [sport]
-  tags: [adventurer, big_passion, journey, real_world, set_today, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_alcohol, note_drugs, note_death, note_animal_death, note_sexual_content, running_swimming, global_south, biology, sports_injury, human_body]
+  tags: [adventurer, big_passion, journey, real_world, set_today, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_alcohol, note_drugs, note_death, note_animal_death, note_sexual_content, note_child_death, sports_injury, running_swimming, global_south, biology, human_body]
   first_choice_for: [running_swimming]
   similar: [murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege, nayt-prodavets-obuvi, krakauer-v-razrezhennom-vozdukhe, grills-gryaz-pot-i-slezy, foer-eynshteyn-gulyaet-po-lune]
   confirmed_by: https://blog.mann-ivanov-ferber.ru/2013/03/08/chto-pochitat-na-vyxodnyx-rozhdyonnyj-bezhat/
@@ -201,7 +201,7 @@
   best_age: 11
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, friends_drifting, village, unfair_teacher, sisters, false_persona, teacher_favouritism, bullied_by_former_friend, replaced_by_friend, older_sister, reading_people]
+  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, bullied_by_former_friend, replaced_by_friend, reading_people, friends_drifting, village, unfair_teacher, sisters, false_persona, teacher_favouritism, older_sister]
   first_choice_for: [illness_disability, being_different, autism, teacher_favouritism, unfair_teacher, older_sister, reading_people]
   similar: [hant-mir-glazami-elli, dreyper-privet-davay-pogovorim, palasio-chudo, bendzhamin-doklad-o-meduzah, sloun-ya-schitayu-po-7, bell-superuho]
   confirmed_by: https://n-e-n.ru/amp/otryvok-iz-knigi-slovno-iskra
@@ -235,7 +235,7 @@
   best_age: 14
   length: short
   main_themes: [divorce]
-  tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, step_parent, mother, fashion, mothers_new_partner]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, step_parent, mothers_new_partner, mother, fashion]
   first_choice_for: [step_parent, mother, mothers_new_partner]
   similar: [dotsuk-nevidimyy-papa, kuznetsova-gde-papa, nikolskaya-ya-uedu-zhit-v-sviter, dashevskaya-okolo-muzyki, nyostlinger-samo-soboy-i-voobshche]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -257,7 +257,7 @@
   best_age: 11
   length: long
   main_themes: [orphan_adoption]
-  tags: [protector, journey, on_their_own, past_era, real_world, long_ago, moving, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_animal_death, note_corporal_punishment, note_hunger, note_neglect, note_abduction, note_illness, note_alcohol, foster_family, homelessness, dogs, music, road_trip, birth_family_search, france, circus]
+  tags: [protector, journey, on_their_own, past_era, real_world, long_ago, moving, warm, ends_well, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_animal_death, note_corporal_punishment, note_hunger, note_neglect, note_abduction, note_illness, note_alcohol, note_child_death, foster_family, homelessness, dogs, music, road_trip, birth_family_search, france, circus]
   first_choice_for: [birth_family_search]
   similar: [doerti-deti-ulits, lindgren-rasmus-brodyaga, bernett-malenkaya-printsessa, tven-prints-i-nishchiy, svirskiy-ryzhik, vegelius-pravda-o-salli-dzhons, funke-korol-vorov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -421,7 +421,7 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, hospital_stay, horses, father, village, limping, new_diagnosis, refusing_pity]
+  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, hospital_stay, limping, new_diagnosis, refusing_pity, horses, father, village]
   first_choice_for: [illness_disability, mobility, limping, refusing_pity]
   similar: [bredli-voyna-kotoraya-spasla, keller-istoriya-moey-zhizni, palasio-chudo, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: http://www.dp.ru/a/2015/06/26/Romani_junoshej_pitajut/
@@ -472,7 +472,7 @@
   best_age: 14
   length: short
   main_themes: [prejudice]
-  tags: [outsider, hard_times, school_life, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, note_discrimination, note_loved_one_death, note_death, note_violence, note_bullying, note_persecution, ethnic_hostility, ethnic_roots, refugees, soviet_life, forced_departure]
+  tags: [outsider, hard_times, school_life, real_world, last_century, moving, thoughtful, moderate, girl_lead, niche, note_discrimination, note_loved_one_death, note_death, note_violence, note_bullying, note_persecution, ethnic_hostility, forced_departure, ethnic_roots, refugees, soviet_life]
   first_choice_for: [refugees, ethnic_roots, ethnic_hostility]
   similar: [polgueva-za-sekundu-do-vzryva, dzheda-i-v-more-vodyatsya-krokodily, tor-ostrov-v-more, pitcher-moya-sestra, gromova-sakharnyy-rebenok, murashova-klass-korrektsii]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -496,7 +496,7 @@
   best_age: 15
   length: medium
   main_themes: [vocation, space]
-  tags: [dreamer, big_passion, among_friends, real_world, set_today, last_century, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_illness, failure, aviation, team_of_friends, astronauts, exam_fear, failed_exam, failed_tryout, pursuing_dream, success_story]
+  tags: [dreamer, big_passion, among_friends, real_world, set_today, last_century, inspiring, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_illness, failure, exam_fear, failed_exam, aviation, team_of_friends, astronauts, failed_tryout, pursuing_dream, success_story]
   first_choice_for: [failure, astronauts, failed_exam, failed_tryout, pursuing_dream, success_story]
   similar: [khedfild-rukovodstvo-astronavta, veyer-marsianin, ryazanskiy-mozhno-li-zabit-gvozd, feynman-vy-konechno-shutite, khoking-kratkie-otvety, grills-gryaz-pot-i-slezy]
   confirmed_by: https://web.kiozk.ru/article/geo/knigi-42
@@ -618,7 +618,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [quiet_observer, new_school_moving, school_life, magic_nearby, set_today, gripping, ends_well, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_sexual_violence, note_suicide_mention, vampires, small_town, telepathy, immortality, inhuman_love]
+  tags: [quiet_observer, new_school_moving, school_life, magic_nearby, set_today, gripping, ends_well, easy, girl_lead, much_romance, teen_favourite, note_violence, note_death, note_sexual_violence, note_suicide_mention, note_child_death, note_suicide, vampires, small_town, telepathy, immortality, inhuman_love]
   first_choice_for: [magic_love, vampires, inhuman_love]
   similar: [teylor-doch-dyma-i-kostey, cho-zlaya-lisitsa, gir-rubinovaya-kniga, mayer-gostya, kagava-zheleznyy-korol, garber-odnazhdy-razbitoe-serdtse, arden-mara-i-morok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -715,7 +715,7 @@
   best_age: 15
   length: long
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, cancer, parent_loss, parent_illness, father, dogs, friends_drifting, friend_reconciliation, best_friend_quarrel, father_loss, loss_after_illness, caring_for_parent, parent_cancer, father_illness, making_amends]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, cancer, parent_loss, parent_illness, father_loss, loss_after_illness, caring_for_parent, parent_cancer, father_illness, father, dogs, friends_drifting, friend_reconciliation, best_friend_quarrel, making_amends]
   first_choice_for: [loved_one_ill, father, parent_loss, cancer, parent_illness, loss_after_illness]
   similar: [sparks-poslednyaya-pesnya, dessen-chto-takoe-navsegda, han-etim-letom, nelson-nebo-povsyudu, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -739,7 +739,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [thinker, summer_holidays, among_friends, family_home, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_content, dogs, father, girls_friendship, books_writing, friends_drifting, romantic_comedy, summer_romance, first_job, distant_father, single_father]
+  tags: [thinker, summer_holidays, among_friends, family_home, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_content, distant_father, dogs, father, girls_friendship, books_writing, friends_drifting, romantic_comedy, summer_romance, first_job, single_father]
   first_choice_for: [father, summer_romance, distant_father, single_father]
   similar: [uelch-lyubov-i-morozhenoe, han-etim-letom, dessen-chto-takoe-navsegda, fitspatrik-moya-zhizn-po-sosedstvu, uest-moya-zhizn-sredi-parney, smit-na-chto-pohozhe-schaste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -787,7 +787,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, parent_expectations, retold_tale, cooking, royal_court, antihero, forbidden_love]
+  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, note_suicide_mention, parent_expectations, retold_tale, cooking, royal_court, antihero, forbidden_love]
   first_choice_for: [retold_tale, antihero, cooking]
   similar: [garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-vorona, kreyg-dom-soli-i-pechali, pardi-les-grimm, kass-otbor, meyer-zolushka]
   confirmed_by: https://fantlab.ru./work633273
@@ -894,7 +894,7 @@
   best_age: 14
   length: medium
   main_themes: [loneliness, myths]
-  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, foster_family, east_asia, ghosts, cats, asian_fantasy, magic_companion, japan, living_with_relatives, manga_anime]
+  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, note_animal_death, foster_family, living_with_relatives, east_asia, ghosts, cats, asian_fantasy, magic_companion, japan, manga_anime]
   first_choice_for: [loneliness, asian_fantasy, living_with_relatives, manga_anime]
   similar: [natsukava-kot-kotoryy-lyubil-knigi, tsudzimura-odinokiy-zamok, geyman-istoriya-s-kladbishchem, o-devushka-kotoraya-upala-v-more, kagava-lisya-ten, sinkay-tvoyo-imya]
   confirmed_by: https://www.livelib.ru/review/2296048-tetrad-druzhby-natsume-tom-2-yuki-midorikava
@@ -970,7 +970,7 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption, family_warmth]
-  tags: [quiet_observer, new_school_moving, summer_holidays, family_home, real_world, set_today, warm, moving, moderate, girl_lead, sure_hit, note_neglect, note_discrimination, note_loved_one_death, foster_family, grandparents, village, mother, foster_adjustment]
+  tags: [quiet_observer, new_school_moving, summer_holidays, family_home, real_world, set_today, warm, moving, moderate, girl_lead, sure_hit, note_neglect, note_discrimination, note_loved_one_death, foster_family, foster_adjustment, grandparents, village, mother]
   first_choice_for: [foster_family]
   similar: [sabitova-gde-net-zimy, parr-tonya-glimmerdal, montgomeri-anya-iz-zelyonykh-mezoninov, vilke-gribnoy-dozhd-dlya-geroya, paterson-gilli-hopkins, dikamillo-uinn-diksi, boteva-sad-imeni-t-s]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -994,7 +994,7 @@
   best_age: 13
   length: medium
   main_themes: [betrayal, bullying]
-  tags: [outsider, quiet_observer, school_life, among_friends, real_world, set_today, moving, easy, girl_lead, much_romance, sure_hit, note_bullying, class_boycott, girls_friendship, father, exposed_secret]
+  tags: [outsider, quiet_observer, school_life, among_friends, real_world, set_today, moving, easy, girl_lead, much_romance, sure_hit, note_bullying, class_boycott, exposed_secret, girls_friendship, father]
   first_choice_for: [betrayal, class_boycott]
   similar: [zheleznikov-chuchelo, tor-pravda-ili-posledstviya, krasilshchik-tri-chetverti, aromshtam-kogda-otdykhayut-angely, kostevich-mne-14-uzhe-dva-goda, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1021,7 +1021,7 @@
   best_age: 15
   length: medium
   main_themes: [divorce]
-  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, absent_father, father, sea, anger, moving_house, moving_after_divorce]
+  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, absent_father, moving_after_divorce, father, sea, anger, moving_house]
   first_choice_for: [moving_house, moving_after_divorce]
   similar: [kuznetsova-pervaya-rabota, maleyko-moya-mama-lyubit-khudozhnika, zaytseva-devochke-v-share, romanovskaya-udalit-etu-zapis, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1141,7 +1141,7 @@
   best_age: 16
   length: long
   main_themes: [peer_pressure, bullying]
-  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, speech, parents_quarrel, parent_affair, books_writing, village, literary_puzzle, stage_fright, false_persona, young_writer, physical_bullying, peer_extortion, hurtful_nickname, called_informer, harmful_company, substance_pressure, hidden_creative_work, stuttering]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, note_child_death, speech, parents_quarrel, parent_affair, physical_bullying, peer_extortion, hurtful_nickname, called_informer, harmful_company, substance_pressure, stuttering, books_writing, village, literary_puzzle, stage_fright, false_persona, young_writer, hidden_creative_work]
   first_choice_for: [bullying, peer_pressure, speech, false_persona, physical_bullying, peer_extortion, called_informer, harmful_company, stuttering]
   similar: [selindzher-nad-propastyu-vo-rzhi, taunsend-adrian-moul, noulz-separatnyy-mir, hornbi-moy-malchik, shmidt-poka-normalno, zusak-podpesok, verkin-drug-aprel]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1200,7 +1200,7 @@
   best_age: 16
   length: long
   main_themes: [thriller, intrigue]
-  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, addiction, hackers, antihero, lies, heist, online_deception]
+  tags: [thinker, rebel, big_passion, real_world, last_century, gripping, ends_well, moderate, man_lead, some_romance, niche, true_story, note_drugs, note_loved_one_death, note_domestic_abuse, note_sexual_violence, addiction, online_deception, hackers, antihero, lies, heist]
   first_choice_for: [hackers]
   similar: [singkh-kniga-shifrov, lukyanenko-labirint-otrazheniy, feynman-vy-konechno-shutite, lyu-warcross, shreyer-krov-pot-i-pikseli, klayn-pervomu-igroku-prigotovitsya]
   annotation: >-
@@ -1250,7 +1250,7 @@
   best_age: 16
   length: long
   main_themes: [thriller]
-  tags: [outsider, school_life, new_school_moving, among_friends, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_violence, note_bullying, note_mental_illness, note_alcohol, note_drugs, note_frightening, dark_academia, theatre_film, rich_and_poor, elite_school, psychological_thriller, harmful_company]
+  tags: [outsider, school_life, new_school_moving, among_friends, real_world, set_today, gripping, scary, twist, ends_bittersweet, easy, girl_lead, some_romance, niche, note_child_death, note_death, note_violence, note_bullying, note_mental_illness, note_alcohol, note_drugs, note_frightening, harmful_company, dark_academia, theatre_film, rich_and_poor, elite_school, psychological_thriller]
   first_choice_for: [dark_academia]
   similar: [dzhekson-horoshih-devochek-ne-ubivayut, barns-prirozhdyonnyy-profayler, lokhart-vinovata-lozh, poznanski-ereb, bell-ledyanaya-sharlotta, ayatsudzi-ubiystva-v-desyatiugolnom-dome]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1298,7 +1298,7 @@
   best_age: 12
   length: long
   main_themes: [orphan_adoption, quiet_joys]
-  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, feeling_ugly, girls_friendship, village, hair_and_glasses, vivid_imagination, foster_adjustment]
+  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, feeling_ugly, foster_adjustment, girls_friendship, village, hair_and_glasses, vivid_imagination]
   first_choice_for: [orphan_adoption, foster_family, quiet_joys, hair_and_glasses, vivid_imagination]
   similar: [olkott-malenkie-zhenshchiny, porter-pollianna, uebster-dlinnonogiy-dyadyushka, bernett-tainstvennyy-sad, kelli-evolyutsiya-kelpurnii, myuray-miss-cheriti, brushteyn-doroga-ukhodit-v-dal, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -1352,7 +1352,7 @@
   best_age: 15
   length: medium
   main_themes: [parents_conflict, first_love]
-  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, overprotection, romantic_comedy, wilderness, mother, people_pleasing, never_dated, mother_conflict, critical_mother, family_misfit, leaving_home, historical_romance]
+  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_sexual_violence, overprotection, mother_conflict, critical_mother, family_misfit, romantic_comedy, wilderness, mother, people_pleasing, never_dated, leaving_home, historical_romance]
   first_choice_for: [parents_conflict, overprotection, people_pleasing, critical_mother, family_misfit, leaving_home]
   similar: [uebster-dlinnonogiy-dyadyushka, ostin-dovody-rassudka, bronte-dzheyn-eyr, smit-ya-zakhvatyvayu-zamok, myuray-miss-cheriti, kheyer-velikolepnaya-sofi, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://beta.livelib.ru/review/5485039-goluboj-zamok-lyusi-mod-montgomeri
@@ -1383,7 +1383,7 @@
   best_age: 12
   length: short
   main_themes: [animal_friend, war]
-  tags: [protector, hard_times, animals_nature, real_world, last_century, moving, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_war, note_death, note_animal_death, note_animal_cruelty, note_child_death, note_loved_one_death, note_alcohol, note_illness, horses, first_world_war, pet_separation]
+  tags: [protector, hard_times, animals_nature, real_world, last_century, moving, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_war, note_death, note_animal_death, note_animal_cruelty, note_child_death, note_loved_one_death, note_alcohol, note_illness, pet_separation, horses, first_world_war]
   first_choice_for: [war, horses, first_world_war]
   similar: [pennipaker-paks, bredli-voyna-kotoraya-spasla, london-belyy-klyk, kemeron-put-domoy, troepolskiy-belyy-bim, oldridzh-udivitelnyy-mongol]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/morpurgo-m-.php
@@ -1504,7 +1504,7 @@
   best_age: 11
   length: medium
   main_themes: [online_life]
-  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, speech, public_shame, online_harassment, fame, girls_friendship, stage_fright, own_blog, humiliating_video, stuttering]
+  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, speech, public_shame, online_harassment, humiliating_video, stuttering, fame, girls_friendship, stage_fright, own_blog]
   first_choice_for: [online_life, public_shame, speech, fame, own_blog, humiliating_video, stuttering]
   similar: [rassel-mne-ne-pozaviduesh, gryontvedt-privet-eto-ya, smeyl-devushka-gik, averbuh-dobav-menya-v-druzya, sagg-devushka-online, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1600,7 +1600,7 @@
   best_age: 17
   length: long
   main_themes: [poverty]
-  tags: [protector, journey, family_home, real_world, set_today, warm, funny, moving, ends_well, moderate, woman_lead, man_lead, much_romance, sure_hit, note_bullying, note_violence, note_sexual_content, note_drugs, note_alcohol, note_profanity, note_illness, note_neglect, note_loved_one_death, step_parent, road_trip, rich_and_poor, maths_physics, dogs, romantic_comedy, academic_contest, physical_bullying, single_mother]
+  tags: [protector, journey, family_home, real_world, set_today, warm, funny, moving, ends_well, moderate, woman_lead, man_lead, much_romance, sure_hit, note_bullying, note_violence, note_sexual_content, note_drugs, note_alcohol, note_profanity, note_illness, note_neglect, note_loved_one_death, step_parent, physical_bullying, road_trip, rich_and_poor, maths_physics, dogs, romantic_comedy, academic_contest, single_mother]
   first_choice_for: [poverty, road_trip, single_mother]
   similar: [moyes-tantsuyushchaya-s-loshadmi, hornbi-moy-malchik, simsion-proekt-rozi, sempl-kuda-ty-propala-bernadett, bakman-babushka-velela-klanyatsya, styuart-malchik-sdelannyy-iz-kubikov, hayd-ne-otpuskay-menya-nikogda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1629,7 +1629,7 @@
   best_age: 16
   length: long
   main_themes: [animal_friend]
-  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, grandparent_loss, foster_family, horses, grandparents, runaway, raised_by_grandparents, grandparent_illness]
+  tags: [rebel, protector, big_passion, animals_nature, journey, real_world, set_today, moving, gripping, inspiring, ends_well, moderate, girl_lead, woman_lead, some_romance, niche, note_illness, note_loved_one_death, note_sexual_violence, note_animal_cruelty, note_sexual_content, note_alcohol, grandparent_loss, foster_family, grandparent_illness, horses, grandparents, runaway, raised_by_grandparents]
   first_choice_for: [horses, grandparent_illness]
   similar: [moyes-daruyushchiy-zvezdy, stayn-iskusstvo-bega-pod-dozhdyom, hayd-ne-otpuskay-menya-nikogda, dessen-zamok-i-klyuch, bouen-kot-po-imeni-bob, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1725,7 +1725,7 @@
   best_age: 13
   length: long
   main_themes: [new_kid, unsolved_mystery]
-  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, inspiring, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_illness, note_neglect, note_hunger, note_abduction, note_alcohol, weight, mobility, team_of_friends, gifted, hackers, rejected_by_class, saint_petersburg]
+  tags: [outsider, thinker, new_school_moving, school_life, real_world, set_today, thoughtful, inspiring, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_illness, note_neglect, note_hunger, note_abduction, note_alcohol, weight, mobility, rejected_by_class, team_of_friends, gifted, hackers, saint_petersburg]
   first_choice_for: [new_kid]
   similar: [murashova-klass-korrektsii, zhvalevskiy-ya-khochu-v-shkolu, chudakova-dela-i-uzhasy-zheni-osinkinoy, lederman-kalendar-mayya, krapivin-malchik-so-shpagoy, korman-restart]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1748,7 +1748,7 @@
   best_age: 14
   length: medium
   main_themes: [illness_disability, prejudice]
-  tags: [outsider, protector, school_life, among_friends, real_world, magic_nearby, set_today, moving, thoughtful, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_violence, note_abduction, note_alcohol, note_discrimination, note_sexual_violence, note_neglect, note_mental_illness, note_bullying, mobility, learning_difficulty, friend_loss, friend_illness, intellectual_disability, team_of_friends, rich_and_poor, cerebral_palsy, refusing_pity]
+  tags: [outsider, protector, school_life, among_friends, real_world, magic_nearby, set_today, moving, thoughtful, dark, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_violence, note_abduction, note_alcohol, note_discrimination, note_sexual_violence, note_neglect, note_mental_illness, note_bullying, mobility, learning_difficulty, friend_loss, friend_illness, intellectual_disability, cerebral_palsy, refusing_pity, team_of_friends, rich_and_poor]
   first_choice_for: [mobility, intellectual_disability, cerebral_palsy, refusing_pity]
   similar: [zheleznikov-chuchelo, belenkova-ya-uchus-v-chetvertom-kro, krapivin-samolet-po-imeni-serezhka, petrosyan-dom-v-kotorom, sabitova-tri-tvoikh-imeni, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1889,7 +1889,7 @@
   best_age: 14
   length: medium
   main_themes: [appearance, first_love]
-  tags: [quiet_observer, protector, family_home, school_life, real_world, last_century, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, in_shadow, feeling_ugly, shyness, romantic_comedy, girls_friendship, stage_fright, love_confession, eccentric_family, crush_on_boy, never_dated, comparing_looks]
+  tags: [quiet_observer, protector, family_home, school_life, real_world, last_century, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, in_shadow, feeling_ugly, comparing_looks, shyness, romantic_comedy, girls_friendship, stage_fright, love_confession, eccentric_family, crush_on_boy, never_dated]
   first_choice_for: [feeling_ugly, comparing_looks]
   similar: [nikolskaya-ya-uedu-zhit-v-sviter, uilson-devchonki-i-lyubov, kebot-dnevniki-printsessy, smit-ya-zakhvatyvayu-zamok, nyostlinger-samo-soboy-i-voobshche, draanen-privet-dzhuli]
   confirmed_by: http://bibliodeti-volg.ru/news/raznotsvete_polskoy_literatury.html
@@ -1918,7 +1918,7 @@
   best_age: 14
   length: long
   main_themes: [vocation, being_different]
-  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, parent_expectations, parental_neglect, drawing, girls_rights, balls_manors, books_writing, biology, theatre_film, imposed_career, art_career, mother_conflict, critical_mother, family_misfit, rabbits_rodents]
+  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, parent_expectations, parental_neglect, imposed_career, mother_conflict, critical_mother, family_misfit, drawing, girls_rights, balls_manors, books_writing, biology, theatre_film, art_career, rabbits_rodents]
   first_choice_for: [being_different, girls_rights, vocation, art_music, drawing, balls_manors, imposed_career, art_career, critical_mother, family_misfit, rabbits_rodents]
   similar: [kelli-evolyutsiya-kelpurnii, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1950,7 +1950,7 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, intellectual_disability, brothers, france, caring_for_siblings, healthy_sibling]
+  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, intellectual_disability, caring_for_siblings, healthy_sibling, brothers, france]
   first_choice_for: [loved_one_ill, early_responsibility, sibling_illness, brothers, intellectual_disability, healthy_sibling]
   similar: [heddon-ubiystvo-sobaki, bove-korolevishny, kalberak-venetsiya-ne-v-italii, hornbi-moy-malchik, steynbek-o-myshakh-i-lyudyakh, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

@@ -32,7 +32,7 @@
   best_age: 12
   length: short
   main_themes: [betrayal, peer_pressure]
-  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, bullying_witness, sea, mountains, boy_girl_friendship, befriending_outcast, friend_stayed_silent, betrayed_a_friend, failed_to_speak]
+  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, bullying_witness, friend_stayed_silent, betrayed_a_friend, failed_to_speak, sea, mountains, boy_girl_friendship, befriending_outcast]
   first_choice_for: [betrayal, friend_stayed_silent, betrayed_a_friend, failed_to_speak]
   similar: [pogodin-dubravka, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, tor-pravda-ili-posledstviya, spinelli-stargerl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -58,7 +58,7 @@
   best_age: 14
   length: medium
   main_themes: [everyday_magic, loneliness]
-  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, grandparent_loss, school_refusal, social_withdrawal, cats, books_writing, east_asia, shyness, magical_realism, grandparents, magic_companion, inside_book, magic_shop, labyrinth, japan, bookshop, grandfather_loss, emotional_numbness]
+  tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, grandparent_loss, school_refusal, social_withdrawal, grandfather_loss, emotional_numbness, cats, books_writing, east_asia, shyness, magical_realism, grandparents, magic_companion, inside_book, magic_shop, labyrinth, japan, bookshop]
   first_choice_for: [loneliness, low_mood, grandparent_loss, social_withdrawal, everyday_magic, books_writing, bookshop, grandfather_loss, emotional_numbness]
   similar: [tsudzimura-odinokiy-zamok, li-magazin-snov, arikava-khroniki-stranstvuyushchego-kota, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: https://beta.livelib.ru/review/5088685-kot-kotoryj-lyubil-knigi-sosuke-natsukava
@@ -171,7 +171,7 @@
   best_age: 11
   length: short
   main_themes: [parents_conflict]
-  tags: [joker, dreamer, summer_holidays, family_home, past_era, real_world, long_ago, warm, ends_well, moderate, girl_lead, no_romance, dated, note_illness, village, runaway]
+  tags: [joker, dreamer, summer_holidays, family_home, past_era, real_world, long_ago, warm, ends_well, moderate, girl_lead, no_romance, dated, note_illness, note_child_death, note_animal_death, village, runaway]
   similar: [annenskaya-brat-i-sestra, oseeva-dinka, charskaya-zapiski-institutki, garin-mikhaylovskiy-detstvo-temy, brushteyn-doroga-ukhodit-v-dal, porter-pollianna]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -193,7 +193,7 @@
   best_age: 16
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, in_shadow, music, love_triangle, grandparents, sisters, raised_by_grandparents, classical_music, sister_loss, sudden_loss]
+  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, in_shadow, sister_loss, sudden_loss, music, love_triangle, grandparents, sisters, raised_by_grandparents, classical_music]
   first_choice_for: [grief, in_shadow, sibling_loss, sister_loss, sudden_loss]
   similar: [forman-esli-ya-ostanus, dessen-chto-takoe-navsegda, grin-vinovaty-zvezdy, metson-leto-vtorogo-shansa, yun-solntse-tozhe-zvezda, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -293,7 +293,7 @@
   best_age: 14
   length: medium
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, parent_loss, parent_illness, suppressed_feelings, guilt_after_loss, mother, anger, monsters, grandparents, physical_bullying, mother_loss, loss_after_illness, caring_for_parent, parent_cancer, anger_at_family]
+  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, parent_loss, parent_illness, suppressed_feelings, guilt_after_loss, physical_bullying, mother_loss, loss_after_illness, caring_for_parent, parent_cancer, anger_at_family, mother, anger, monsters, grandparents]
   first_choice_for: [grief, loved_one_ill, mother, parent_loss, anger, cancer, parent_illness, suppressed_feelings, guilt_after_loss, mother_loss, loss_after_illness, caring_for_parent, parent_cancer]
   similar: [almond-skellig, pitcher-moya-sestra, shmitt-oskar-i-rozovaya-dama, khanipaev-tipa-ya, geyman-okean-v-kontse-dorogi, shmidt-obretaya-yupiter]
   confirmed_by: library-lists
@@ -438,7 +438,7 @@
   best_age: 14
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, set_today, warm, moving, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, parent_loss, girls_friendship, music, foster_sibling]
+  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, set_today, warm, moving, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, parent_loss, foster_sibling, girls_friendship, music]
   first_choice_for: [foster_sibling]
   similar: [kuznetsova-pervaya-rabota, spinelli-stargerl, romanovskaya-udalit-etu-zapis, maleyko-moya-mama-lyubit-khudozhnika, dashevskaya-okolo-muzyki, muserovich-tselestina]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -483,7 +483,7 @@
   best_age: 15
   length: long
   main_themes: [vocation, real_work]
-  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, failure, theatre_film, second_world_war, leningrad_siege, soviet_life, circus, front_line, failed_exam, failed_tryout, acting_career, filmmaking, military_service]
+  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, failure, failed_exam, theatre_film, second_world_war, leningrad_siege, soviet_life, circus, front_line, failed_tryout, acting_career, filmmaking, military_service]
   first_choice_for: [theatre_film, circus, failed_exam, failed_tryout, acting_career, filmmaking]
   similar: [sanin-novichok-v-antarktide, feynman-vy-konechno-shutite, dumbadze-ya-babushka-iliko-i-illarion, nushich-avtobiografiya, dragunskiy-on-upal-na-travu, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://beta.livelib.ru/review/2101747-pochti-serezno-yurij-nikulin
@@ -543,7 +543,7 @@
   best_age: 16
   length: long
   main_themes: [appearance, first_love]
-  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, parent_loss, panic, dance, enemies_to_lovers, school_romance, after_bullying, mocked_couple, mother_loss]
+  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, parent_loss, panic, after_bullying, mother_loss, dance, enemies_to_lovers, school_romance, mocked_couple]
   first_choice_for: [bullying, appearance, weight, after_bullying]
   similar: [zappia-eliza-i-ee-monstry, grin-cherepahi, baksbaum-tri-pravdy-o-sebe, yun-ves-etot-mir, dessen-luna-v-karmane, bove-korolevishny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -617,7 +617,7 @@
   best_age: 16
   length: medium
   main_themes: [friendship, guilt_conscience]
-  tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, friend_loss, boarding_school, dark_academia, betrayed_a_friend, friend_envy]
+  tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, friend_loss, betrayed_a_friend, boarding_school, dark_academia, friend_envy]
   first_choice_for: [boarding_school, rivalry, friend_envy]
   similar: [selindzher-nad-propastyu-vo-rzhi, gesse-pod-kolesom, golding-povelitel-mukh, mitchell-luzhok-chyornogo-lebedya, isiguro-ne-otpuskay-menya, balter-do-svidaniya-malchiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -643,7 +643,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, foster_family, parent_loss, love_triangle, gifted, large_family, moving_house, both_parents_loss, foster_sibling]
+  tags: [thinker, new_school_moving, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_child_death, note_alcohol, foster_family, parent_loss, both_parents_loss, foster_sibling, love_triangle, gifted, large_family, moving_house]
   first_choice_for: [large_family, love_triangle, both_parents_loss]
   similar: [han-etim-letom, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, elston-10-svidaniy-vslepuyu, dzheyn-tvoyo-serdtse-budet-razbito]
   annotation: >-
@@ -720,7 +720,7 @@
   best_age: 16
   length: long
   main_themes: [myths]
-  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights, dark_bargain, angels_demons, inhuman_love, arranged_marriage]
+  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, note_animal_death, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights, dark_bargain, angels_demons, inhuman_love, arranged_marriage]
   first_choice_for: [retold_tale, arranged_marriage]
   similar: [arden-medved-i-solovey, hanani-kolyuchka, rodzherson-magiya-vorona, dabo-obruchyonnye-kholodom, dyachenko-ritual, novik-pervyy-urok-sholomanchi, arden-mara-i-morok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -789,7 +789,7 @@
   best_age: 11
   length: short
   main_themes: [parents_conflict, comic_trouble]
-  tags: [rebel, family_home, magic_nearby, last_century, funny, ends_well, easy, boy_lead, no_romance, niche, note_illness, father, satire, lies, bad_grades, maths_struggle]
+  tags: [rebel, family_home, magic_nearby, last_century, funny, ends_well, easy, boy_lead, no_romance, niche, note_illness, bad_grades, father, satire, lies, maths_struggle]
   first_choice_for: [parents_conflict]
   similar: [dal-matilda, nyostlinger-samo-soboy-i-voobshche, lindo-manolito-ochkarik, uollyams-babulya-bandyuga, nesbit-pyatero-detey-i-ono, fayn-pucheglazyy]
   confirmed_by: http://bibliogid.ru/podrobno/1916-njostlinger-k-doloj-ogurechnogo-korolya
@@ -858,7 +858,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, step_parent, parents_quarrel, between_parents, parent_affair, father, mother, fathers_new_family, reuniting_parents, middle_child]
+  tags: [thinker, joker, family_home, real_world, last_century, funny, warm, ends_bittersweet, easy, girl_lead, boy_lead, some_romance, sure_hit, step_parent, parents_quarrel, between_parents, parent_affair, fathers_new_family, reuniting_parents, father, mother, middle_child]
   first_choice_for: [divorce, parents_quarrel, parent_affair, reuniting_parents]
   similar: [fayn-pucheglazyy, voltts-gips, kyoyper-otel-bolshaya-l, stark-pust-tantsuyut-belye-medvedi, taunsend-adrian-moul]
   confirmed_by: https://github.com/NancyKhacha/knigi

@@ -60,7 +60,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, learning_difficulty, feeling_stupid, mind, maths_physics, mathematics, exam_fear, procrastination, study_skills, maths_struggle]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, learning_difficulty, feeling_stupid, exam_fear, mind, maths_physics, mathematics, procrastination, study_skills, maths_struggle]
   first_choice_for: [exams, exam_fear, procrastination, study_skills, maths_struggle]
   similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, orlin-matematika-s-duratskimi-risunkami, kovi-7-navykov-tineydzherov, khansen-na-tsifrovoy-igle]
   annotation: >-
@@ -82,7 +82,7 @@
   best_age: 12
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_none, learning_difficulty, feeling_stupid, mind, exam_fear, procrastination, study_skills, maths_struggle]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_none, learning_difficulty, feeling_stupid, exam_fear, mind, procrastination, study_skills, maths_struggle]
   first_choice_for: [exams, learning_difficulty, mind, exam_fear, procrastination, study_skills, maths_struggle]
   similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, foer-eynshteyn-gulyaet-po-lune, duek-gibkoe-soznanie, vaytskin-iskusstvo-uchitsya, khansen-na-tsifrovoy-igle]
   annotation: >-
@@ -185,7 +185,7 @@
   best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, sibling_loss, desert_island, dogs, wild_animals, sea, sea_animals, brother_loss, wild_west]
+  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, sibling_loss, brother_loss, desert_island, dogs, wild_animals, sea, sea_animals, wild_west]
   first_choice_for: [survival, desert_island]
   similar: [morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, vnukov-odin, braun-dikiy-robot, astafev-vasyutkino-ozero, london-belyy-klyk]
   confirmed_by: http://bibliogid.ru/podrobno/1626-o-dell-s-ostrov-golubykh-delfinov
@@ -230,7 +230,7 @@
   best_age: 17
   length: medium
   main_themes: [quiet_joys]
-  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, grandparent_loss, guilt_after_loss, east_asia, books_writing, grandparents, japan, grandmother_loss]
+  tags: [quiet_observer, big_passion, family_home, real_world, set_today, warm, thoughtful, ends_well, moderate, woman_lead, no_romance, niche, note_loved_one_death, note_alcohol, note_illness, note_animal_death, grandparent_loss, guilt_after_loss, grandmother_loss, east_asia, books_writing, grandparents, japan]
   first_choice_for: [grandparent_loss, quiet_joys, japan, grandmother_loss]
   similar: [aoyama-vy-naydyote-eto-v-biblioteke, yagisava-dni-v-knizhnom-morisaki, kasivay-restoranchik-kamogava, hvan-knizhnyy-v-hyunamdone, khigasino-magazin-chudes-namiya, ogava-lyubimoe-uravnenie-professora, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://beta.livelib.ru/review/4750840-kantstovary-tsubaki-ito-ogava
@@ -327,7 +327,7 @@
   best_age: 12
   length: short
   main_themes: [survival, parents_conflict]
-  tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, father, aviation, sea, distant_father, flight_emergency]
+  tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, distant_father, father, aviation, sea, flight_emergency]
   first_choice_for: [fear_courage, father, aviation, distant_father, flight_emergency]
   similar: [astafev-vasyutkino-ozero, kheyli-na-grani-katastrofy, vnukov-odin, morpurgo-zateryannye-v-okeane, vern-pyatnadtsatiletniy-kapitan]
   confirmed_by: https://readly.ru/review/47378
@@ -472,7 +472,7 @@
   best_age: 13
   length: long
   main_themes: [siblings, family_warmth]
-  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, mother, books_writing, winter_holidays, anger, sisters, large_family, tomboy, young_writer, relative_at_war, younger_sister, middle_child, anger_at_family]
+  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, relative_at_war, anger_at_family, mother, books_writing, winter_holidays, anger, sisters, large_family, tomboy, young_writer, younger_sister, middle_child]
   first_choice_for: [siblings, sisters, large_family, family_warmth, young_writer, relative_at_war, younger_sister]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, uebster-dlinnonogiy-dyadyushka, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr, brushteyn-doroga-ukhodit-v-dal, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -686,7 +686,7 @@
   best_age: 16
   length: long
   main_themes: [heartbreak, first_love]
-  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, breakup, suppressed_feelings, balls_manors, love_triangle, sisters, partner_cheated]
+  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, breakup, suppressed_feelings, partner_cheated, balls_manors, love_triangle, sisters]
   first_choice_for: [sisters]
   similar: [ostin-gordost-i-predubezhdenie, smit-ya-zakhvatyvayu-zamok, gaskell-sever-i-yug, olkott-malenkie-zhenshchiny, bronte-neznakomka-iz-uayldfell-kholla, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -732,7 +732,7 @@
   best_age: 16
   length: long
   main_themes: [first_love, comic_trouble]
-  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, balls_manors, romantic_comedy, girls_friendship, friends_to_lovers, hurtful_words]
+  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, hurtful_words, balls_manors, romantic_comedy, girls_friendship, friends_to_lovers]
   first_choice_for: [balls_manors, hurtful_words]
   similar: [kheyer-velikolepnaya-sofi, ostin-gordost-i-predubezhdenie, gaskell-sever-i-yug, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, tekkerey-yarmarka-tshcheslaviya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

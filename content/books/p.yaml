@@ -8,7 +8,7 @@
   best_age: 12
   length: long
   main_themes: [bullying, appearance]
-  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, bullying_witness, sibling_illness, team_of_friends, home_schooling, friend_reconciliation, befriending_outcast, friend_stayed_silent, rejected_by_class, healthy_sibling, boy_appearance, hurtful_words]
+  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, bullying_witness, sibling_illness, friend_stayed_silent, rejected_by_class, healthy_sibling, boy_appearance, hurtful_words, team_of_friends, home_schooling, friend_reconciliation, befriending_outcast]
   first_choice_for: [bullying, new_kid, illness_disability, appearance, visible_difference, befriending_outcast, friend_stayed_silent, bullying_witness, healthy_sibling, boy_appearance, sibling_illness]
   similar: [dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, korman-restart, buye-vsyo-iz-za-mistera-terrapta, bell-superuho, sashar-ya-ne-veryu-v-monstrov, sloun-ya-schitayu-po-7]
   confirmed_by: library-lists
@@ -42,7 +42,7 @@
   best_age: 16
   length: short
   main_themes: [unsafe_home]
-  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, parental_neglect, mother, abusive_mother]
+  tags: [rebel, outsider, family_home, past_era, real_world, long_ago, dark, ends_bittersweet, demanding, girl_lead, some_romance, dated, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_animal_cruelty, note_discrimination, note_corporal_punishment, note_neglect, note_violence, note_hunger, note_sexual_violence, note_suicide, note_animal_death, parental_neglect, abusive_mother, mother]
   similar: [dostoevskiy-netochka-nezvanova, vodovozova-istoriya-odnogo-detstva, gorkiy-detstvo, khvoshchinskaya-pansionerka, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
@@ -91,7 +91,7 @@
   best_age: 13
   length: long
   main_themes: [magic_creatures, quest]
-  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, dragons, epic_fantasy, fae, chosen_one, magic_companion, magic_system, revenge]
+  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, note_sexual_violence, dragons, epic_fantasy, fae, chosen_one, magic_companion, magic_system, revenge]
   first_choice_for: [quest, magic_creatures, dragons, epic_fantasy, magic_companion]
   similar: [tolkin-bratstvo-koltsa, flanagan-ruiny-gorlana, le-guin-volshebnik-zemnomorya, novik-drakon-ego-velichestva, sazerlend-prorochestvo-o-drakonyatah, sobol-dariteli-dar-ognya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -168,7 +168,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship, comic_trouble]
-  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparent_loss, grandparents, village, sea, friends_drifting, boy_girl_friendship, tomboy, distant_friend, grandmother_loss, pranks]
+  tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparent_loss, grandmother_loss, grandparents, village, sea, friends_drifting, boy_girl_friendship, tomboy, distant_friend, pranks]
   first_choice_for: [friendship, grandparents, grandparent_loss, boy_girl_friendship, family_warmth, village, distant_friend, grandmother_loss]
   similar: [parr-tonya-glimmerdal, abgaryan-manyunya, arru-vino-omlet-s-sakharom, voltts-moya-udivitelnaya-nedelya-s-tess, stark-chudaki-i-zanudy, berdsell-penderviki, gosinni-malysh-nikolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -263,7 +263,7 @@
   best_age: 12
   length: medium
   main_themes: [orphan_adoption]
-  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, absent_mother, mother, anger, birth_family_search, labelled_bad, anger_at_family, foster_adjustment, foster_sibling, removed_from_parents]
+  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, absent_mother, labelled_bad, anger_at_family, foster_adjustment, foster_sibling, removed_from_parents, mother, anger, birth_family_search]
   first_choice_for: [orphan_adoption, mother, foster_family, anger, foster_adjustment, removed_from_parents]
   similar: [uilson-treysi-biker, sabitova-tri-tvoikh-imeni, bredli-voyna-kotoraya-spasla, sloun-ya-schitayu-po-7, sashar-ya-ne-veryu-v-monstrov, paterson-most-v-terabitiyu, mikheeva-legkie-gory]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/1847-paterson-k-velikolepnaya-gilli-khopkins
@@ -283,7 +283,7 @@
   best_age: 14
   length: medium
   main_themes: [siblings]
-  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, in_shadow, twins, sea, faith, sisters, religious_family, family_misfit, comparing_looks]
+  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, in_shadow, religious_family, family_misfit, comparing_looks, twins, sea, faith, sisters]
   first_choice_for: [siblings, twins, in_shadow, sisters, rivalry, family_misfit]
   similar: [smit-derevo-rastyot-v-brukline, smit-ya-zakhvatyvayu-zamok, zarr-dzhem-i-diksi, uolk-volchya-loshchina, paterson-gilli-hopkins, fraerman-dikaya-sobaka-dingo]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
@@ -310,7 +310,7 @@
   best_age: 12
   length: short
   main_themes: [friendship, grief]
-  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, guilt_after_loss, drawing, village, first_friend, boy_girl_friendship, sudden_loss, vivid_imagination, tearjerker]
+  tags: [dreamer, quiet_observer, among_friends, school_life, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_domestic_abuse, friend_loss, guilt_after_loss, sudden_loss, drawing, village, first_friend, boy_girl_friendship, vivid_imagination, tearjerker]
   first_choice_for: [grief, friend_loss, boy_girl_friendship, tearjerker]
   similar: [bendzhamin-doklad-o-meduzah, yumoto-druzya, almond-skellig, dikamillo-paryashchiy-tigr, krich-dve-luny, ness-golos-monstra]
   confirmed_by: https://papmambook.ru/articles/2066
@@ -598,7 +598,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, wild_animals, runaway, father, anger, foxes, relative_at_war, pet_separation]
+  tags: [protector, animals_nature, journey, hard_times, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, creature_lead, no_romance, sure_hit, note_war, note_animal_death, note_illness, note_loved_one_death, note_death, relative_at_war, pet_separation, wild_animals, runaway, father, anger, foxes]
   first_choice_for: [animal_friend, wild_animals, foxes, pet_separation]
   similar: [braun-dikiy-robot, morpurgo-boevoy-kon, epplgeyt-ayvan, neylor-shaylo, pennak-glaz-volka, kemeron-put-domoy, peyver-brat-moy-volk]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -666,7 +666,7 @@
   best_age: 11
   length: medium
   main_themes: [illness_disability]
-  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, note_illness, note_loved_one_death, blind_deaf, cats, sight_loss, new_diagnosis]
+  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, note_illness, note_loved_one_death, blind_deaf, sight_loss, new_diagnosis, cats]
   first_choice_for: [blind_deaf, sight_loss]
   similar: [dreyper-privet-davay-pogovorim, ryuter-serdtse-na-brayle, palasio-chudo, bell-superuho, maknikoll-slovno-iskra]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -688,7 +688,7 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, romantic_comedy, boarding_school, love_triangle, theatre_film, leaving_school, language_barrier, friends_to_lovers, france, crush_on_boy, crush_already_taken, leaving_to_study, leaving_home, school_abroad, friends_left_behind, slow_burn]
+  tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, school_abroad, friends_left_behind, romantic_comedy, boarding_school, love_triangle, theatre_film, leaving_school, language_barrier, friends_to_lovers, france, crush_on_boy, crush_already_taken, leaving_to_study, leaving_home, slow_burn]
   first_choice_for: [new_kid, first_love, friends_to_lovers, france, crush_already_taken, leaving_to_study, school_abroad, friends_left_behind]
   similar: [uelch-lyubov-i-morozhenoe, han-vsem-parnyam, baksbaum-tri-pravdy-o-sebe, fitspatrik-moya-zhizn-po-sosedstvu, o-xoxo-tseluyu-obnimayu, uest-rasstoyanie-mezhdu-nami]
   confirmed_by: https://litres.uz/book/stefani-perkins/anna-i-francuzskiy-poceluy-68717184
@@ -946,7 +946,7 @@
   best_age: 14
   length: medium
   main_themes: [grief, prejudice]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, absent_mother, parental_neglect, ethnic_hostility, cats, mother, forbidden_friendship, sister_loss, family_silent_grief, cat_loss, drinking_father]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, absent_mother, parental_neglect, ethnic_hostility, sister_loss, family_silent_grief, cat_loss, drinking_father, cats, mother, forbidden_friendship]
   first_choice_for: [prejudice, sibling_loss, drinking_parent, parental_neglect, ethnic_hostility, forbidden_friendship, sister_loss, drinking_father]
   similar: [ness-golos-monstra, khanipaev-tipa-ya, shmidt-poka-normalno, heddon-ubiystvo-sobaki, sloun-ya-schitayu-po-7, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1023,7 +1023,7 @@
   best_age: 11
   length: short
   main_themes: [exams]
-  tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, gifted, girls_friendship, soviet_life, lies, perfectionism]
+  tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, perfectionism, gifted, girls_friendship, soviet_life, lies]
   first_choice_for: [exams, gifted, perfectionism]
   similar: [kryukova-potapov-k-doske, lederman-vsego-odinnadtsat, zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-moy-brat-igraet-na-klarnete, pittsorno-poslushay-moyo-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1151,7 +1151,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, warm, ends_well, demanding, girl_lead, much_romance, dated, note_abduction, note_discrimination, note_loved_one_death, note_death, note_animal_death, balls_manors, village]
+  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, warm, ends_well, demanding, girl_lead, much_romance, dated, note_abduction, note_discrimination, note_loved_one_death, note_death, note_animal_death, note_sexual_violence, balls_manors, village]
   similar: [pushkin-povesti-belkina, ostin-nortengerskoe-abbatstvo, uebster-dlinnonogiy-dyadyushka, bestuzhev-marlinskiy-leytenant-belozor, gyuntekin-korolyok-ptichka-pevchaya]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1173,7 +1173,7 @@
   best_age: 14
   length: long
   main_themes: [illness_disability, war]
-  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, mobility, hospital_stay, aviation, second_world_war, front_line, limb_loss, refusing_pity, flight_emergency]
+  tags: [rebel, hard_times, big_passion, real_world, last_century, inspiring, moving, ends_well, moderate, man_lead, some_romance, niche, true_story, classic, note_war, note_illness, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, mobility, hospital_stay, limb_loss, refusing_pity, aviation, second_world_war, front_line, flight_emergency]
   first_choice_for: [aviation, limb_loss]
   similar: [kaverin-dva-kapitana, vasilev-v-spiskakh-ne-znachilsya, marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, pikul-malchiki-s-bantikami, bogomolov-ivan]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1242,7 +1242,7 @@
   best_age: 16
   length: medium
   main_themes: [bullying]
-  tags: [outsider, rebel, school_life, past_era, real_world, long_ago, dark, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, note_hunger, note_suicide_mention, note_animal_cruelty, note_death, boarding_school, russian_history]
+  tags: [outsider, rebel, school_life, past_era, real_world, long_ago, dark, thoughtful, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, note_hunger, note_suicide_mention, note_animal_cruelty, note_death, note_sexual_violence, boarding_school, russian_history]
   similar: [kuprin-na-perelome-kadety, belykh-respublika-shkid, gesse-pod-kolesom, gorkiy-detstvo, golding-povelitel-mukh]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1289,7 +1289,7 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys, orphan_adoption]
-  tags: [dreamer, new_school_moving, family_home, real_world, long_ago, warm, moving, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_illness, foster_family, parent_loss, mobility, both_parents_loss, living_with_relatives]
+  tags: [dreamer, new_school_moving, family_home, real_world, long_ago, warm, moving, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_illness, note_child_death, foster_family, parent_loss, mobility, both_parents_loss, living_with_relatives]
   first_choice_for: [living_with_relatives]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, bernett-tainstvennyy-sad, dikamillo-uinn-diksi, parr-tonya-glimmerdal, olkott-malenkie-zhenshchiny, berdsell-penderviki, uebster-dlinnonogiy-dyadyushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1316,7 +1316,7 @@
   best_age: 14
   length: long
   main_themes: [games, thriller]
-  tags: [school_life, investigation, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_violence, note_illness, note_suicide, note_loved_one_death, note_bullying, addiction, inside_game, hackers, young_detectives, psychological_thriller, online_deception, gaming_overuse]
+  tags: [school_life, investigation, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_violence, note_illness, note_suicide, note_loved_one_death, note_bullying, addiction, online_deception, inside_game, hackers, young_detectives, psychological_thriller, gaming_overuse]
   first_choice_for: [thriller, psychological_thriller, games, online_deception, gaming_overuse]
   similar: [lyu-warcross, deshner-smertonosnaya-igra, klayn-pervomu-igroku-prigotovitsya, dzhekson-horoshih-devochek-ne-ubivayut, shtrasser-volna, kavahara-sword-art-online]
   annotation: >-
@@ -1415,7 +1415,7 @@
   best_age: 12
   length: long
   main_themes: [great_evil]
-  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, grandparent_loss, witches, fae, warrior_girl, satire, comic_fantasy, dream_worlds, grandmother_loss]
+  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, grandparent_loss, grandmother_loss, witches, fae, warrior_girl, satire, comic_fantasy, dream_worlds]
   first_choice_for: [witches, fae]
   similar: [dzhons-hodyachiy-zamok, geyman-koralina, fforde-poslednyaya-ohotnitsa-na-drakonov, barnhill-devochka-kotoraya-pila-lunnyy-svet, taunsend-ispytaniya-morrigan-krou, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1472,7 +1472,7 @@
   best_age: 14
   length: long
   main_themes: [survival, grief]
-  tags: [protector, thinker, on_their_own, hard_times, magic_nearby, long_ago, thoughtful, moving, funny, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_discrimination, note_alcohol, note_animal_death, parent_loss, desert_island, disaster, sea, faith, ethnic_roots, refugees, philosophy, language_barrier, boy_girl_friendship, alternate_history, shipwreck, both_parents_loss]
+  tags: [protector, thinker, on_their_own, hard_times, magic_nearby, long_ago, thoughtful, moving, funny, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_suicide_mention, note_violence, note_discrimination, note_alcohol, note_animal_death, parent_loss, both_parents_loss, desert_island, disaster, sea, faith, ethnic_roots, refugees, philosophy, language_barrier, boy_girl_friendship, alternate_history, shipwreck]
   first_choice_for: [faith, desert_island, disaster]
   similar: [martel-zhizn-pi, pratchett-izumitelnyy-moris, makkorin-gde-konchaetsya-mir, harding-svet-v-glubine, vesterfeld-leviafan, sanderson-lokon-s-izumrudnogo-morya, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1545,7 +1545,7 @@
   best_age: 17
   length: medium
   main_themes: [self_acceptance]
-  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, exhaustion, mind, people_pleasing, perfectionism, study_burnout, coping_with_feelings, self_dislike]
+  tags: [real_world, timeless, warm, inspiring, ends_well, easy, woman_lead, no_romance, sure_hit, popular_science, note_dieting, exhaustion, perfectionism, study_burnout, coping_with_feelings, self_dislike, mind, people_pleasing]
   first_choice_for: [exhaustion, people_pleasing, study_burnout, coping_with_feelings, self_dislike]
   similar: [hansen-pochemu-mne-ploho, chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, keyn-introverty, hvan-knizhnyy-v-hyunamdone, duek-gibkoe-soznanie]
   confirmed_by: https://stroki.mts.ru/articles/na-puti-k-sebe-tselitelnaya-trilogiya-olgi-primachenko-1318
@@ -1744,7 +1744,7 @@
   best_age: 13
   length: short
   main_themes: [swashbuckling, injustice_repression]
-  tags: [rebel, adventurer, past_era, real_world, long_ago, gripping, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_death, note_animal_death, note_animal_cruelty, note_illness, note_corporal_punishment, note_abduction, balls_manors, russian_history, rich_and_poor, revenge, forbidden_love]
+  tags: [rebel, adventurer, past_era, real_world, long_ago, gripping, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_death, note_animal_death, note_animal_cruelty, note_illness, note_corporal_punishment, note_abduction, note_sexual_violence, balls_manors, russian_history, rich_and_poor, revenge, forbidden_love]
   similar: [pushkin-kapitanskaya-dochka, tolstoy-ak-knyaz-serebryanyy, skott-ayvengo, sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, rid-vsadnik-bez-golovy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1796,7 +1796,7 @@
   best_age: 14
   length: short
   main_themes: [swashbuckling, first_love]
-  tags: [protector, adventurer, hard_times, past_era, real_world, long_ago, gripping, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_abduction, note_alcohol, note_sexual_violence, russian_history, russian_classics, russian_tsars]
+  tags: [protector, adventurer, hard_times, past_era, real_world, long_ago, gripping, thoughtful, ends_well, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_war, note_violence, note_death, note_loved_one_death, note_abduction, note_alcohol, note_sexual_violence, note_child_death, russian_history, russian_classics, russian_tsars]
   first_choice_for: [russian_history, russian_classics, russian_tsars]
   similar: [pushkin-dubrovskiy, tolstoy-ak-knyaz-serebryanyy, kaverin-dva-kapitana, skott-ayvengo, gogol-taras-bulba, lermontov-geroy-nashego-vremeni]
   public_domain: true

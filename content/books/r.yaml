@@ -130,7 +130,7 @@
   best_age: 11
   length: medium
   main_themes: [new_kid, comic_trouble]
-  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, drawing, girls_friendship, rich_and_poor, school_popularity, elite_school, school_comedy, mocked_for_clothes, crush_on_boy, rejected_by_class, illustrated_book]
+  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, mocked_for_clothes, rejected_by_class, drawing, girls_friendship, rich_and_poor, school_popularity, elite_school, school_comedy, crush_on_boy, illustrated_book]
   first_choice_for: [new_kid, school_popularity, elite_school, comic_trouble, diary_form, school_comedy, rejected_by_class, illustrated_book]
   similar: [kinni-dnevnik-slabaka, gryontvedt-privet-eto-ya, moss-lyusilyuks-setevaya-katastrofa, kazenov-syostry, smeyl-devushka-gik, kebot-dnevniki-printsessy, lederman-vsego-odinnadtsat]
   confirmed_by: https://eksmo.ru/news/dnevnik-nikki-luzery-nachinayut-i-vyigryvayut-ID1969552/
@@ -279,7 +279,7 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, guilt_conscience]
-  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, addiction, lies, father, boy_in_love, left_by_girlfriend, making_amends]
+  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, addiction, left_by_girlfriend, lies, father, boy_in_love, making_amends]
   first_choice_for: [guilt_conscience, lies, heartbreak, breakup, left_by_girlfriend, making_amends]
   similar: [stoun-esli-by-my-znali, zarr-dzhem-i-diksi, lokhart-vinovata-lozh, grin-mnogochislennye-kateriny, viven-poslednie-paren-i-devushka-na-zemle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -326,7 +326,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, parental_neglect, ghosts, balls_manors, father, absurd, young_detectives, gothic, distant_father, illustrated_book, mild_horror]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, long_ago, funny, warm, ends_well, easy, girl_lead, no_romance, niche, note_loved_one_death, note_animal_death, note_abduction, parental_neglect, distant_father, ghosts, balls_manors, father, absurd, young_detectives, gothic, illustrated_book, mild_horror]
   similar: [krisp-tolko-ne-ayvi-poket, uayld-kentervilskoe-prividenie, fisher-zavodnaya-vorona, sniket-skvernoe-nachalo, teylor-zlomandr, lafever-teodosiya-i-serdtse-egipta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -353,7 +353,7 @@
   best_age: 14
   length: long
   main_themes: [special_gift, family_secret]
-  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, grandparent_loss, orphanage, time_loop, monsters, second_world_war, grandparents, superheroes, into_the_past, photography, grandfather_loss]
+  tags: [outsider, investigation, uncanny_world, magic_nearby, set_today, last_century, scary, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_child_death, note_animal_death, note_violence, note_frightening, note_war, note_persecution, note_mental_illness, note_alcohol, note_abduction, grandparent_loss, orphanage, grandfather_loss, time_loop, monsters, second_world_war, grandparents, superheroes, into_the_past, photography]
   first_choice_for: [special_gift, time_loop]
   similar: [straud-krichashchaya-lestnitsa, geyman-istoriya-s-kladbishchem, safon-marina, harding-pesnya-kukushki, shvab-arhiv, braken-tyomnye-otrazheniya, dabo-obruchyonnye-kholodom, petrosyan-dom-v-kotorom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -488,7 +488,7 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, learning_difficulty, greek_myths, camp, team_of_friends, road_trip, monsters, afterlife, chosen_one, demigods, urban_fantasy, school_expulsion, reluctant_reader]
+  tags: [joker, outsider, journey, among_friends, magic_nearby, set_today, gripping, funny, twist, ends_well, easy, boy_lead, no_romance, teen_favourite, note_domestic_abuse, note_death, note_child_death, note_bullying, note_abduction, note_alcohol, learning_difficulty, school_expulsion, greek_myths, camp, team_of_friends, road_trip, monsters, afterlife, chosen_one, demigods, urban_fantasy, reluctant_reader]
   first_choice_for: [myths, greek_myths, chosen_one, demigods, reluctant_reader]
   similar: [riordan-propavshiy-geroy, rouling-filosofskiy-kamen, servantes-poslannik-buri, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, kolfer-artemis-faul, lendi-syshchik-skelet, emets-mefodiy-buslaev-mag-polunochi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -519,7 +519,7 @@
   best_age: 12
   length: long
   main_themes: [myths, quest]
-  tags: [protector, joker, journey, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_abduction, greek_myths, team_of_friends, camp, dragons, inventions, chosen_one, demigods, memory_loss, elemental_magic]
+  tags: [protector, joker, journey, among_friends, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_death, note_abduction, note_child_death, greek_myths, team_of_friends, camp, dragons, inventions, chosen_one, demigods, memory_loss, elemental_magic]
   first_choice_for: [greek_myths, demigods]
   similar: [riordan-mech-leta, servantes-poslannik-buri, chokshi-aru-sha, messendzher-lunnyy-zhavoronok, blek-zheleznoe-ispytanie, alston-amari-i-bratstvo-nochi, sobol-dariteli-dar-ognya, emets-mefodiy-buslaev-mag-polunochi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -599,7 +599,7 @@
   best_age: 12
   length: medium
   main_themes: [loneliness, orphan_adoption]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, foster_family, suppressed_feelings, girls_friendship, sea, shyness, first_friend, self_dislike, emotional_numbness, foster_adjustment]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, foster_family, suppressed_feelings, self_dislike, emotional_numbness, foster_adjustment, girls_friendship, sea, shyness, first_friend]
   first_choice_for: [loneliness, first_friend, suppressed_feelings, emotional_numbness, low_mood]
   similar: [pirs-tom-i-polnochnyy-sad, bernett-tainstvennyy-sad, tsudzimura-odinokiy-zamok, almond-skellig, hargreyv-dzhuliya-i-akula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -631,7 +631,7 @@
   best_age: 16
   length: medium
   main_themes: [vocation]
-  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, parent_expectations, learning_difficulty, mind, boring_lessons, doubting_talent, undecided_future, imposed_career, manual_trade]
+  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, parent_expectations, learning_difficulty, imposed_career, mind, boring_lessons, doubting_talent, undecided_future, manual_trade]
   first_choice_for: [vocation, undecided_future]
   similar: [duek-gibkoe-soznanie, kleon-kradi-kak-khudozhnik, kovi-7-navykov-tineydzherov, nayt-prodavets-obuvi, keyn-introverty, aoyama-vy-naydyote-eto-v-biblioteke]
   annotation: >-
@@ -725,7 +725,7 @@
   best_age: 14
   length: medium
   main_themes: [growing_up, self_acceptance]
-  tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, niche, diary_form, girls_friendship, exam_fear, own_blog]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, niche, diary_form, exam_fear, girls_friendship, own_blog]
   first_choice_for: [exams, growing_up, diary_form]
   similar: [kostevich-mne-14-uzhe-dva-goda, nikolskaya-ya-uedu-zhit-v-sviter, zaytseva-devochke-v-share, krasilshchik-tri-chetverti, dotsuk-golos, kuznetsova-pervaya-rabota]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -749,7 +749,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, appearance]
-  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, visible_difference, love_triangle, pen_pal_romance, love_confession, crush_already_taken, boy_appearance, fencing]
+  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, visible_difference, boy_appearance, love_triangle, pen_pal_romance, love_confession, crush_already_taken, fencing]
   first_choice_for: [visible_difference, unrequited_love, love_confession]
   similar: [gorin-tot-samyy-myunkhgauzen, shvarts-obyknovennoe-chudo, dyuma-tri-mushketyora, dostoevskiy-belye-nochi, leru-prizrak-opery, peres-reverte-kapitan-alatriste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -882,7 +882,7 @@
   best_age: 16
   length: short
   main_themes: [family_secret]
-  tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, between_parents, parent_affair, father, mother, lies, moving_after_divorce, parents_past]
+  tags: [protector, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, man_lead, no_romance, niche, note_death, note_loved_one_death, note_illness, between_parents, parent_affair, moving_after_divorce, father, mother, lies, parents_past]
   first_choice_for: [family_secret, father]
   similar: [vampilov-starshiy-syn, sanaev-pokhoronite-menya-za-plintusom, rubina-kogda-zhe-poydet-sneg, frolov-chto-k-chemu, aleksin-razdel-imushchestva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -903,7 +903,7 @@
   best_age: 15
   length: short
   main_themes: [first_love, illness_disability]
-  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, step_parent, father, soviet_life, love_and_illness, stepmother, new_diagnosis]
+  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, step_parent, stepmother, new_diagnosis, father, soviet_life, love_and_illness]
   first_choice_for: [stepmother]
   similar: [shcherbakova-vam-i-ne-snilos, grin-vinovaty-zvezdy, gorder-apelsinovaya-devushka, dostoevskiy-belye-nochi, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1053,7 +1053,7 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [rebel, hard_times, past_era, among_friends, real_world, last_century, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_persecution, note_sexual_content, note_alcohol, note_death, note_abduction, note_illness, stalin_terror, soviet_life, russian_history]
+  tags: [rebel, hard_times, past_era, among_friends, real_world, last_century, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_persecution, note_sexual_content, note_alcohol, note_death, note_abduction, note_illness, note_suicide_mention, stalin_terror, soviet_life, russian_history]
   similar: [vasilev-zavtra-byla-voyna, ginzburg-krutoy-marshrut, chukovskaya-sofya-petrovna, yakhina-zuleykha-otkryvaet-glaza, chudakov-lozhitsya-mgla]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1116,7 +1116,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, learning_difficulty, friend_illness, feeling_stupid, music, father, love_and_illness, school_romance, boy_in_love, classical_music, bad_grades, maths_struggle, crush_on_girl, single_father, sight_loss]
+  tags: [joker, protector, school_life, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, note_illness, blind_deaf, learning_difficulty, friend_illness, feeling_stupid, bad_grades, sight_loss, music, father, love_and_illness, school_romance, boy_in_love, classical_music, maths_struggle, crush_on_girl, single_father]
   first_choice_for: [loved_one_ill, learning_difficulty, blind_deaf, friend_illness, first_love, love_and_illness, school_romance, boy_in_love, classical_music, bad_grades, crush_on_girl, sight_loss]
   similar: [draanen-privet-dzhuli, dashevskaya-den-chisla-pi, kryukova-kostya-nika, voltts-alyaska, svingen-ballada-o-slomannom-nose, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://www.papmambook.ru/articles/4648/

@@ -8,7 +8,7 @@
   best_age: 14
   length: medium
   main_themes: [swashbuckling]
-  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_suicide_mention, pirates, sea, enemies_to_lovers, global_south, revenge]
+  tags: [adventurer, rebel, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_suicide_mention, note_sexual_violence, pirates, sea, enemies_to_lovers, global_south, revenge]
   similar: [sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, shtilmark-naslednik-iz-kalkutty, peres-reverte-kapitan-alatriste, skott-ayvengo, aberkrombi-polkorolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -82,7 +82,7 @@
   best_age: 13
   length: medium
   main_themes: [orphan_adoption, unsafe_home]
-  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, note_child_death, orphanage, foster_family, drinking_parent, village, drinking_mother, foster_adjustment, removed_from_parents]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_alcohol, note_neglect, note_loved_one_death, note_hunger, note_child_death, orphanage, foster_family, drinking_parent, drinking_mother, foster_adjustment, removed_from_parents, village]
   first_choice_for: [unsafe_home, orphan_adoption, drinking_parent, foster_family, orphanage, foster_adjustment, removed_from_parents]
   similar: [sabitova-gde-net-zimy, uilson-devochka-nahodka, paterson-gilli-hopkins, labuznova-bilet-do-luny, ponomareva-boishsya-li-ty-temnoty, bredli-voyna-kotoraya-spasla, shmidt-obretaya-yupiter]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -158,7 +158,7 @@
   best_age: 16
   length: long
   main_themes: [unsolved_mystery, family_secret]
-  tags: [dreamer, investigation, real_world, last_century, gripping, dark, twist, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_content, note_domestic_abuse, note_persecution, note_war, note_frightening, note_suicide_mention, note_sexual_violence, note_alcohol, books_writing, literary_puzzle, father, gothic, cold_case, bookshop]
+  tags: [dreamer, investigation, real_world, last_century, gripping, dark, twist, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_content, note_domestic_abuse, note_persecution, note_war, note_frightening, note_suicide_mention, note_sexual_violence, note_alcohol, note_suicide, books_writing, literary_puzzle, father, gothic, cold_case, bookshop]
   first_choice_for: [unsolved_mystery, books_writing]
   similar: [setterfild-trinadtsataya-skazka, safon-marina, dyumorye-rebekka, morton-dom-u-ozera, dyuma-graf-monte-kristo, kollinz-zhenshchina-v-belom, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -209,7 +209,7 @@
   best_age: 14
   length: medium
   main_themes: [online_life, first_love]
-  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, public_shame, online_harassment, toxic_friendship, fame, romantic_comedy, winter_holidays, friends_drifting, celebrity_romance, photography, bullied_by_former_friend, exposed_secret, first_relationship, long_distance_love, own_blog, online_image, humiliating_video, rock_music]
+  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, public_shame, online_harassment, toxic_friendship, bullied_by_former_friend, exposed_secret, humiliating_video, fame, romantic_comedy, winter_holidays, friends_drifting, celebrity_romance, photography, first_relationship, long_distance_love, own_blog, online_image, rock_music]
   first_choice_for: [betrayal, online_life, public_shame, panic, online_harassment, fame, celebrity_romance, exposed_secret, long_distance_love, own_blog, humiliating_video]
   similar: [smeyl-devushka-gik, o-xoxo-tseluyu-obnimayu, smit-na-chto-pohozhe-schaste, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -311,7 +311,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, blind_deaf, dogs, working_dogs, sight_loss]
+  tags: [protector, animals_nature, family_home, real_world, set_today, warm, moving, ends_bittersweet, easy, creature_lead, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_animal_cruelty, note_alcohol, blind_deaf, sight_loss, dogs, working_dogs]
   first_choice_for: [blind_deaf, animal_friend, dogs, working_dogs, sight_loss]
   similar: [kemeron-zhizn-i-tsel-sobaki, troepolskiy-belyy-bim, pennak-sobaka-pyos, voltts-alyaska, neylor-shaylo, dikamillo-uinn-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -336,7 +336,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, overprotection, step_parent, absent_mother, abusive_parent, grandparents, mother, soviet_life, raised_by_grandparents, abusive_mother]
+  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, overprotection, step_parent, absent_mother, abusive_parent, abusive_mother, grandparents, mother, soviet_life, raised_by_grandparents]
   first_choice_for: [overprotection, raised_by_grandparents, abusive_mother]
   similar: [uolls-zamok-iz-stekla, galego-beloe-na-chernom, aleksin-razdel-imushchestva, rubina-dvoynaya-familiya, khanipaev-tipa-ya, bakman-babushka-velela-klanyatsya, vestover-uchenitsa]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -613,7 +613,7 @@
   best_age: 15
   length: medium
   main_themes: [early_responsibility, family_warmth]
-  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, sibling_loss, second_world_war, mother, first_job, brother_loss, relative_at_war, working_for_family]
+  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, sibling_loss, brother_loss, relative_at_war, working_for_family, second_world_war, mother, first_job]
   first_choice_for: [brother_loss, relative_at_war, working_for_family]
   similar: [bredberi-vino-iz-oduvanchikov, li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, dumbadze-ya-babushka-iliko-i-illarion, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -639,7 +639,7 @@
   best_age: 11
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, psychotherapy, feeling_worthless, lies, anger, former_bully, supportive_adult, first_friend, bad_grades, troublemaker_label, self_dislike, labelled_bad, making_amends]
+  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, psychotherapy, feeling_worthless, bad_grades, troublemaker_label, self_dislike, labelled_bad, lies, anger, former_bully, supportive_adult, first_friend, making_amends]
   first_choice_for: [loneliness, self_acceptance, anger, learning_difficulty, former_bully, supportive_adult, first_friend, psychotherapy, troublemaker_label, self_dislike, labelled_bad]
   similar: [hant-mir-glazami-elli, palasio-chudo, korman-restart, gavalda-35-kilo-nadezhdy, buye-vsyo-iz-za-mistera-terrapta, paterson-gilli-hopkins]
   confirmed_by: library-lists
@@ -667,7 +667,7 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, weight, feeling_worthless, treasure, ordinary_hero, false_accusation, curses, prison_escape, camp, male_friendship, boy_weight]
+  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, weight, feeling_worthless, boy_weight, treasure, ordinary_hero, false_accusation, curses, prison_escape, camp, male_friendship]
   first_choice_for: [false_accusation, unsolved_mystery, prison_escape, treasure, male_friendship]
   similar: [sashar-ya-ne-veryu-v-monstrov, korman-restart, sted-kogda-my-vstretimsya, shmidt-bitvy-po-sredam, terneydzh-trizhdy-vezuchaya, grossman-byvayut-deti-zigzagi, gemaynhart-koyot-sanrayz]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
@@ -694,7 +694,7 @@
   best_age: 13
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, greek_myths, father, limping, ancient_rome]
+  tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, limping, greek_myths, father, ancient_rome]
   first_choice_for: [ancient_rome]
   similar: [pasternak-zoloto-khravna, drakht-pismo-korolyu, triz-klyuch-k-tayne, skott-ayvengo, flanagan-ruiny-gorlana, aberkrombi-polkorolya]
   confirmed_by: http://bibliogid.ru/krug-chteniya/istoricheskie-romany-i-povesti/929-satklif-r-orel-devyatogo-legiona
@@ -848,7 +848,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness, growing_up]
-  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, school_refusal, runaway, boarding_school, school_expulsion, american_literature]
+  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, school_refusal, school_expulsion, runaway, boarding_school, american_literature]
   first_choice_for: [growing_up, american_literature]
   similar: [mitchell-luzhok-chyornogo-lebedya, noulz-separatnyy-mir, hinton-izgoi, son-mindal, grin-bumazhnye-goroda, fitsdzherald-velikiy-getsbi, gesse-pod-kolesom]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1064,7 +1064,7 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, mobility, global_south, dogs, father, monsters, chosen_one, demigods, limping]
+  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, mobility, limping, global_south, dogs, father, monsters, chosen_one, demigods]
   first_choice_for: [demigods]
   similar: [riordan-pohititel-molniy, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, blek-zheleznoe-ispytanie, zhvalevskiy-gimnaziya-13, stedman-skandar]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1134,7 +1134,7 @@
   best_age: 14
   length: medium
   main_themes: [sport, rivalry]
-  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, failure, father, fame, language_barrier, athlete_memoir, quitting_sport, sports_injury, lost_competition, competition_nerves, sports_career, tennis, success_story]
+  tags: [rebel, big_passion, new_school_moving, real_world, set_today, inspiring, ends_well, easy, girl_lead, woman_lead, some_romance, niche, true_story, note_illness, note_bullying, failure, sports_injury, father, fame, language_barrier, athlete_memoir, quitting_sport, lost_competition, competition_nerves, sports_career, tennis, success_story]
   first_choice_for: [sport, rivalry, athlete_memoir, sports_injury, sports_career, tennis]
   similar: [baylz-smelost-vzletet, ibragimovich-ya-zlatan, uotson-sila-mechty, belov-dvizhenie-vverkh, fetisov-overtaym, nayt-prodavets-obuvi]
   confirmed_by: http://m.sport-express.ru/tennis/wta/reviews/neuderzhimaya-vyhodit-v-svet-sharapova-predstavila-avtobiografiyu-1308051/
@@ -1184,7 +1184,7 @@
   best_age: 15
   length: long
   main_themes: [sport, prejudice]
-  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, ethnic_hostility, combat_sports, holocaust, drawing, father, ethnic_roots, coach, making_comics, physical_bullying, unathletic_beginner, physically_weak]
+  tags: [outsider, protector, hard_times, big_passion, past_era, real_world, last_century, gripping, inspiring, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_discrimination, note_persecution, note_violence, note_bullying, note_sexual_content, note_alcohol, note_loved_one_death, note_sexual_violence, ethnic_hostility, physical_bullying, physically_weak, combat_sports, holocaust, drawing, father, ethnic_roots, coach, making_comics, unathletic_beginner]
   first_choice_for: [prejudice, ethnic_hostility, sport, combat_sports, coach, physical_bullying, unathletic_beginner, physically_weak]
   similar: [zusak-knizhnyy-vor, boyn-malchik-na-vershine-gory, dronfild-malchik-kotoryy-poshel-v-osventsim, beyrten-begi-i-zhivi, dorr-ves-nevidimyy-nam-svet, terlau-zima-vo-vremya-voyny]
   confirmed_by: library-lists
@@ -1422,7 +1422,7 @@
   best_age: 13
   length: long
   main_themes: [teachers, comic_trouble]
-  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, parent_expectations, parental_neglect, books_writing, theatre_film, running_swimming, father, supportive_adult, school_comedy, teacher_favouritism, imposed_career, acting_career, father_conflict, distant_father, older_sister]
+  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, parent_expectations, parental_neglect, imposed_career, father_conflict, distant_father, books_writing, theatre_film, running_swimming, father, supportive_adult, school_comedy, teacher_favouritism, acting_career, older_sister]
   first_choice_for: [teachers, parents_conflict, parent_expectations, supportive_adult, theatre_film, school_comedy, teacher_favouritism, distant_father]
   similar: [shmidt-poka-normalno, korman-restart, draanen-privet-dzhuli, sashar-yamy, fayn-muchnye-mladentsy, sted-kogda-my-vstretimsya, dashevskaya-ya-ne-tormoz]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
@@ -1455,7 +1455,7 @@
   best_age: 12
   length: medium
   main_themes: [divorce, grief]
-  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, sibling_loss, absent_father, parent_affair, father, dogs, supportive_adult, brother_loss, parent_disillusionment, fathers_new_family]
+  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, sibling_loss, absent_father, parent_affair, brother_loss, parent_disillusionment, fathers_new_family, father, dogs, supportive_adult]
   first_choice_for: [divorce, sibling_loss, absent_father, brother_loss]
   similar: [gemaynhart-koyot-sanrayz, shmidt-bitvy-po-sredam, uilyamson-malchik-houp, kyoyper-otel-bolshaya-l, sted-shpion-i-lzhets, aleksander-krossover]
   confirmed_by: library-lists
@@ -1482,7 +1482,7 @@
   best_age: 14
   length: short
   main_themes: [orphan_adoption]
-  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, teen_parenthood, father, village, foster_sibling]
+  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, teen_parenthood, foster_sibling, father, village]
   first_choice_for: [foster_family, teen_parenthood, foster_sibling]
   similar: [shmidt-poka-normalno, ness-golos-monstra, hinton-izgoi, pitcher-moya-sestra, son-mindal, khanipaev-tipa-ya, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://beta.livelib.ru/review/5607493-obretaya-yupiter-geri-shmidt
@@ -1504,7 +1504,7 @@
   best_age: 14
   length: long
   main_themes: [unsafe_home, art_music]
-  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds, teacher_favouritism, troublemaker_label, older_brother, drinking_father, shouting_father, labelled_bad, art_history]
+  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, troublemaker_label, drinking_father, shouting_father, labelled_bad, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds, teacher_favouritism, older_brother, art_history]
   first_choice_for: [new_kid, unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing, troublemaker_label, unfair_teacher, older_brother, shouting_father, labelled_bad]
   similar: [shmidt-bitvy-po-sredam, svingen-ballada-o-slomannom-nose, hinton-izgoi, zusak-podpesok, pitcher-moya-sestra, khanipaev-tipa-ya]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
@@ -1727,7 +1727,7 @@
   best_age: 11
   length: medium
   main_themes: [whodunit, friendship]
-  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, learning_difficulty, feeling_stupid, intellectual_disability, young_detectives, gifted, first_friend, kidnapping, unlikely_friends]
+  tags: [outsider, protector, investigation, family_home, real_world, set_today, funny, warm, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_abduction, note_suicide_mention, note_suicide, learning_difficulty, feeling_stupid, intellectual_disability, young_detectives, gifted, first_friend, kidnapping, unlikely_friends]
   first_choice_for: [learning_difficulty, feeling_stupid, intellectual_disability, kidnapping]
   similar: [tompson-malchik-zolotaya-rybka, kestner-emil-i-syshchiki, sted-shpion-i-lzhets, lindgren-kalle-blumkvist, terneydzh-trizhdy-vezuchaya, parr-vafelnoe-serdtse]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -2027,7 +2027,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, vocation]
-  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor, gothic, women_in_science, girl_in_disguise, historical_romance]
+  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, note_sexual_violence, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor, gothic, women_in_science, girl_in_disguise, historical_romance]
   first_choice_for: [girls_rights, medicine, women_in_science, historical_romance]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, ibanez-o-chyom-molchit-reka, biti-krov-i-lunnyy-svet, harding-derevo-lzhi, kreyg-dom-soli-i-pechali, shelli-frankenshteyn]
   annotation: >-
@@ -2048,7 +2048,7 @@
   best_age: 16
   length: short
   main_themes: [against_the_system]
-  tags: [protector, rebel, hard_times, magic_world, timeless, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, play, classic, note_death, note_abduction, note_persecution, note_discrimination, dragons, knights, satire, politics]
+  tags: [protector, rebel, hard_times, magic_world, timeless, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, play, classic, note_death, note_abduction, note_persecution, note_discrimination, note_sexual_violence, dragons, knights, satire, politics]
   similar: [gorin-tot-samyy-myunkhgauzen, oruell-skotnyy-dvor, iskander-kroliki-i-udavy, strugatskie-trudno-byt-bogom, bulgakov-sobache-serdtse, filatov-pro-fedota-streltsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2136,7 +2136,7 @@
   best_age: 17
   length: medium
   main_themes: [being_different, first_love]
-  tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, autism, romantic_comedy, biology, father, reading_people]
+  tags: [thinker, outsider, among_friends, investigation, real_world, set_today, funny, warm, ends_well, moderate, man_lead, much_romance, sure_hit, note_alcohol, note_sexual_content, note_loved_one_death, note_suicide_mention, note_mental_illness, note_illness, note_profanity, autism, reading_people, romantic_comedy, biology, father]
   first_choice_for: [being_different, romantic_comedy, reading_people]
   similar: [hornbi-moy-malchik, sempl-kuda-ty-propala-bernadett, moyes-odin-plyus-odin, heddon-ubiystvo-sobaki, van-pelt-neobychayno-umnye-sozdaniya, myuray-umnik]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -2237,7 +2237,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_love]
-  tags: [dreamer, protector, school_life, magic_nearby, set_today, moving, twist, gripping, ends_well, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_alcohol, east_asia, disaster, body_swap, japan, long_distance_love, simple_russian, manga_anime, light_novel]
+  tags: [dreamer, protector, school_life, magic_nearby, set_today, moving, twist, gripping, ends_well, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_alcohol, note_sexual_violence, east_asia, disaster, body_swap, japan, long_distance_love, simple_russian, manga_anime, light_novel]
   first_choice_for: [magic_love, body_swap, east_asia, japan, simple_russian, light_novel]
   similar: [sinkay-ditya-pogody, sumino-khochu-sest-tvoyu-podzheludochnuyu, sanderson-yumi-i-ukrotitel-koshmarov, tsudzimura-odinokiy-zamok, o-devushka-kotoraya-upala-v-more, kavaguti-poka-ne-ostyl-kofe]
   confirmed_by: https://beta.livelib.ru/review/1019547-tvojo-imya-makoto-sinkaj
@@ -2260,7 +2260,7 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, self_acceptance]
-  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, drinking_parent, parent_expectations, parent_loss, sea, pirates, father, mermaids, drinking_father]
+  tags: [protector, outsider, new_school_moving, magic_nearby, long_ago, moving, warm, gripping, ends_well, moderate, girl_lead, no_romance, sure_hit, note_alcohol, note_domestic_abuse, note_neglect, note_loved_one_death, note_abduction, note_discrimination, drinking_parent, parent_expectations, parent_loss, drinking_father, sea, pirates, father, mermaids]
   first_choice_for: [mermaids, drinking_father]
   similar: [nilson-piraty-ledovogo-morya, teylor-zlomandr, bernett-tainstvennyy-sad, barnhill-devochka-kotoraya-pila-lunnyy-svet, vegelius-pravda-o-salli-dzhons, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -2328,7 +2328,7 @@
   best_age: 13
   length: long
   main_themes: [grief, orphan_adoption]
-  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, foster_family, psychotherapy, gifted, biology, both_parents_loss, sudden_loss, reading_people, foster_sibling]
+  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, foster_family, psychotherapy, both_parents_loss, sudden_loss, reading_people, foster_sibling, gifted, biology]
   first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, gifted, both_parents_loss, sudden_loss]
   similar: [bendzhamin-doklad-o-meduzah, gemaynhart-koyot-sanrayz, palasio-chudo, dreyper-privet-davay-pogovorim, sabitova-gde-net-zimy, spinelli-stargerl]
   confirmed_by: http://zachtenie.by/books/ya-schitayu-po-7
@@ -2377,7 +2377,7 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, step_parent, fashion, lies, girls_friendship, gifted, friends_drifting, school_popularity, friend_reconciliation, fame, mocked_as_nerd, betrayed_a_friend, best_friend_quarrel, stepmother]
+  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, step_parent, mocked_as_nerd, betrayed_a_friend, stepmother, fashion, lies, girls_friendship, gifted, friends_drifting, school_popularity, friend_reconciliation, fame, best_friend_quarrel]
   first_choice_for: [self_acceptance, friend_reconciliation, comic_trouble, fashion, mocked_as_nerd, best_friend_quarrel]
   similar: [kebot-dnevniki-printsessy, sagg-devushka-online, veydzhenen-populyarnost, uilson-devchonki-i-lyubov, dzhin-tokio-dolgo-i-schastlivo, bove-korolevishny, kinsella-v-poiskah-odri]
   confirmed_by: https://eksmo.ru/amp/selections/-ID2925094
@@ -2406,7 +2406,7 @@
   best_age: 16
   length: long
   main_themes: [poverty, growing_up]
-  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, in_shadow, books_writing, mother, rich_and_poor, father, young_writer, drinking_father, working_for_family, poverty_shame]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, in_shadow, drinking_father, working_for_family, poverty_shame, books_writing, mother, rich_and_poor, father, young_writer]
   first_choice_for: [poverty, drinking_parent, growing_up, drinking_father, working_for_family]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, li-ubit-peresmeshnika, saroyan-chelovecheskaya-komediya, smit-ya-zakhvatyvayu-zamok, kronin-yunye-gody, kidd-taynaya-zhizn-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2512,7 +2512,7 @@
   best_age: 11
   length: medium
   main_themes: [thriller]
-  tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, parent_loss, satire, inventions, black_humour]
+  tags: [thinker, protector, new_school_moving, family_home, real_world, timeless, gripping, funny, dark, ends_bittersweet, easy, girl_lead, boy_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_abduction, note_alcohol, note_neglect, note_sexual_violence, parent_loss, satire, inventions, black_humour]
   first_choice_for: [satire, black_humour]
   similar: [styuart-taynoe-obshchestvo-benedikta, dal-matilda, krisp-tolko-ne-ayvi-poket, daggan-chto-to-ne-tak-v-gorode-ideal, teylor-zlomandr, geyman-koralina, sanderson-alkatras]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/129-lemoni-sniket-skvernoe-nachalo
@@ -2611,7 +2611,7 @@
   best_age: 17
   length: short
   main_themes: [injustice_repression]
-  tags: [quiet_observer, hard_times, past_era, real_world, last_century, dark, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_persecution, note_hunger, note_abduction, note_death, note_profanity, note_violence, stalin_terror]
+  tags: [quiet_observer, hard_times, past_era, real_world, last_century, dark, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_persecution, note_hunger, note_abduction, note_death, note_profanity, note_violence, note_child_death, stalin_terror]
   first_choice_for: [stalin_terror]
   similar: [ginzburg-krutoy-marshrut, vladimov-vernyy-ruslan, frankl-skazat-zhizni-da, chukovskaya-sofya-petrovna, yakhina-zuleykha-otkryvaet-glaza]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2631,7 +2631,7 @@
   best_age: 16
   length: medium
   main_themes: [being_different, friendship]
-  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, east_asia, mind, anger, mother, first_friend, korea, unlikely_friends, emotional_numbness]
+  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, note_animal_death, emotional_numbness, east_asia, mind, anger, mother, first_friend, korea, unlikely_friends]
   first_choice_for: [emotional_numbness]
   similar: [heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://beta.livelib.ru/review/3526024-mindal-son-von-phjon
@@ -2700,7 +2700,7 @@
   best_age: 15
   length: medium
   main_themes: [divorce, first_love]
-  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, cancer, parent_loss, absent_father, parent_illness, father, music, faith, anger, summer_romance, classical_music, music_school_doubts, loss_after_illness, father_conflict, caring_for_parent, parent_cancer, father_illness, anger_at_family]
+  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, cancer, parent_loss, absent_father, parent_illness, loss_after_illness, father_conflict, caring_for_parent, parent_cancer, father_illness, anger_at_family, father, music, faith, anger, summer_romance, classical_music, music_school_doubts]
   first_choice_for: [divorce, father, summer_romance, father_conflict, caring_for_parent, anger_at_family]
   similar: [metson-leto-vtorogo-shansa, han-etim-letom, dessen-chto-takoe-navsegda, uelch-lyubov-i-morozhenoe, fitspatrik-moya-zhizn-po-sosedstvu, sparks-speshi-lyubit, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -2778,7 +2778,7 @@
   best_age: 13
   length: medium
   main_themes: [being_different, peer_pressure]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame, class_boycott, bullying_witness, home_schooling, school_popularity, false_persona, school_romance, boy_in_love, befriending_outcast, friend_stayed_silent, first_relationship, mocked_couple]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame, class_boycott, bullying_witness, friend_stayed_silent, home_schooling, school_popularity, false_persona, school_romance, boy_in_love, befriending_outcast, first_relationship, mocked_couple]
   first_choice_for: [peer_pressure, being_different, class_boycott, school_popularity, befriending_outcast, first_relationship, mocked_couple]
   similar: [draanen-privet-dzhuli, sloun-ya-schitayu-po-7, nikolskaya-ya-uedu-zhit-v-sviter, palasio-chudo, almond-menya-zovut-mina, grin-bumazhnye-goroda]
   confirmed_by: https://www.livelib.ru/book/1002952107/reviews-zvezdnaya-devochka-dzherri-spinelli
@@ -2834,7 +2834,7 @@
   best_age: 12
   length: medium
   main_themes: [bullying]
-  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, bullying_witness, camp, befriending_outcast, failed_to_speak]
+  tags: [quiet_observer, outsider, summer_holidays, animals_nature, real_world, set_today, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_bullying, bullying_witness, failed_to_speak, camp, befriending_outcast]
   first_choice_for: [bullying_witness, camp, failed_to_speak]
   similar: [sted-shpion-i-lzhets, korman-restart, khyofler-tanets-glubokovodnoy-meduzy, eriksen-ostorozhno-pitbul-terye, tor-pravda-ili-posledstviya, palasio-chudo]
   confirmed_by: https://polit.ru/articles/medlennoe-chtenie/stanishich/
@@ -2884,7 +2884,7 @@
   best_age: 11
   length: short
   main_themes: [friendship]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, man_lead, no_romance, dated, note_corporal_punishment, note_violence, note_alcohol, note_animal_cruelty, note_discrimination, note_loved_one_death, mother, rich_and_poor, russian_history, elderly_friend]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, man_lead, no_romance, dated, note_corporal_punishment, note_violence, note_alcohol, note_animal_cruelty, note_discrimination, note_loved_one_death, note_sexual_violence, mother, rich_and_poor, russian_history, elderly_friend]
   similar: [korolenko-v-durnom-obshchestve, garin-mikhaylovskiy-detstvo-temy, grigorovich-guttaperchevyy-malchik, lindgren-rasmus-brodyaga, malo-bez-semi]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2908,7 +2908,7 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, sea, global_south, around_the_world, navy]
+  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, note_animal_death, sea, global_south, around_the_world, navy]
   similar: [kipling-otvazhnye-moreplavateli, vern-deti-kapitana-granta, pikul-malchiki-s-bantikami, kheyerdal-kon-tiki, kaverin-dva-kapitana]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2933,7 +2933,7 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparent_loss, grandparents, mother, embarrassing_parents, moving_house, tomboy, girl_in_disguise, eccentric_family, grandfather_loss, loss_after_illness, mothers_new_partner, moving_after_divorce, grandparent_illness]
+  tags: [rebel, joker, school_life, new_school_moving, family_home, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_loved_one_death, note_illness, note_alcohol, step_parent, grandparent_loss, grandfather_loss, loss_after_illness, mothers_new_partner, moving_after_divorce, grandparent_illness, grandparents, mother, embarrassing_parents, moving_house, tomboy, girl_in_disguise, eccentric_family]
   first_choice_for: [step_parent, grandparents, grandparent_loss, tomboy, comic_trouble, girl_in_disguise, eccentric_family, grandfather_loss, mothers_new_partner, grandparent_illness]
   similar: [parr-tonya-glimmerdal, kyoyper-otel-bolshaya-l, voltts-gips, hageryup-markus-i-diana, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2968,7 +2968,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce, self_acceptance]
-  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, step_parent, learning_difficulty, parent_expectations, between_parents, parent_affair, feeling_stupid, father, embarrassing_parents, false_persona, bad_grades, family_misfit, mothers_new_partner, step_siblings, single_father, moving_after_divorce]
+  tags: [joker, rebel, family_home, new_school_moving, school_life, real_world, last_century, funny, moving, warm, ends_bittersweet, easy, boy_lead, some_romance, niche, note_alcohol, step_parent, learning_difficulty, parent_expectations, between_parents, parent_affair, feeling_stupid, bad_grades, family_misfit, mothers_new_partner, step_siblings, moving_after_divorce, father, embarrassing_parents, false_persona, single_father]
   first_choice_for: [divorce, self_acceptance, step_parent, father, learning_difficulty, between_parents, false_persona, bad_grades, mothers_new_partner, step_siblings, moving_after_divorce]
   similar: [svingen-ballada-o-slomannom-nose, nyostlinger-samo-soboy-i-voobshche, gavalda-35-kilo-nadezhdy, fayn-muchnye-mladentsy, shmidt-poka-normalno, kalberak-venetsiya-ne-v-italii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3083,7 +3083,7 @@
   best_age: 16
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, pet_loss, cancer, dogs, father, dog_loss, motor_racing]
+  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, pet_loss, cancer, dog_loss, dogs, father, motor_racing]
   first_choice_for: [pet_loss, dog_loss, motor_racing]
   similar: [kemeron-zhizn-i-tsel-sobaki, grogen-marli-i-my, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, sluzhitel-dni-saveliya, bouen-kot-po-imeni-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3181,7 +3181,7 @@
   best_age: 12
   length: medium
   main_themes: [bullying, friendship]
-  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, family_money_loss, friends_drifting, lies, mother, moving_house, hurtful_nickname, replaced_by_friend, fear_for_family]
+  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, family_money_loss, hurtful_nickname, replaced_by_friend, fear_for_family, friends_drifting, lies, mother, moving_house]
   first_choice_for: [bullying, lies, family_money_loss, hurtful_nickname, replaced_by_friend]
   similar: [tompson-malchik-zolotaya-rybka, shtaynkhyofel-riko-oskar, shmidt-bitvy-po-sredam, korman-restart, voltts-alyaska, stanishich-volk]
   annotation: >-
@@ -3233,7 +3233,7 @@
   best_age: 17
   length: long
   main_themes: [big_questions, siblings]
-  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, note_child_death, in_shadow, twins, father, mother, philosophy, literary_puzzle, family_saga, adult_literature, american_literature, nobel_laureates, long_novel]
+  tags: [outsider, family_home, past_era, real_world, long_ago, last_century, thoughtful, moving, ends_bittersweet, demanding, man_lead, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_suicide, note_violence, note_sexual_content, note_sexual_violence, note_neglect, note_alcohol, note_drugs, note_war, note_discrimination, note_illness, note_corporal_punishment, note_child_death, note_animal_death, in_shadow, twins, father, mother, philosophy, literary_puzzle, family_saga, adult_literature, american_literature, nobel_laureates, long_novel]
   first_choice_for: [family_saga, adult_literature, american_literature, nobel_laureates, long_novel]
   similar: [steynbek-o-myshakh-i-lyudyakh, garsia-markes-sto-let-odinochestva, makkalou-poyushchie-v-ternovnike, smit-derevo-rastyot-v-brukline, dostoevskiy-prestuplenie-i-nakazanie, mitchell-unesennye-vetrom, li-ubit-peresmeshnika]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -3257,7 +3257,7 @@
   best_age: 15
   length: short
   main_themes: [friendship]
-  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, friend_loss, intellectual_disability, rich_and_poor, nobel_laureates]
+  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, note_sexual_violence, friend_loss, intellectual_disability, rich_and_poor, nobel_laureates]
   similar: [kiz-tsvety-dlya-eldzhernona, li-ubit-peresmeshnika, kheminguey-starik-i-more, hinton-izgoi, myuray-umnik, remark-tri-tovarishcha]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3455,7 +3455,7 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, vampires, team_of_friends, monster_hunters, gothic, classic_horror]
+  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, note_suicide, note_sexual_violence, vampires, team_of_friends, monster_hunters, gothic, classic_horror]
   first_choice_for: [vampires, gothic, classic_horror]
   similar: [shelli-frankenshteyn, stivenson-dzhekil-i-khayd, tolstoy-ak-upyr, uayld-portret-doriana-greya, leru-prizrak-opery, kollinz-zhenshchina-v-belom, king-siyanie]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -3479,7 +3479,7 @@
   best_age: 16
   length: medium
   main_themes: [friendship, betrayal]
-  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, girls_friendship, friends_drifting, faith, theatre_film, father, leaving_school, friend_reconciliation, friend_stayed_silent, best_friend_quarrel, religious_family]
+  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, friend_stayed_silent, religious_family, girls_friendship, friends_drifting, faith, theatre_film, father, leaving_school, friend_reconciliation, best_friend_quarrel]
   first_choice_for: [friendship, betrayal, friends_drifting, girls_friendship, friend_reconciliation, faith, friend_stayed_silent, best_friend_quarrel, religious_family]
   similar: [anderson-govori, born-vse-mesta-gde-ya-plakala, viven-poslednie-paren-i-devushka-na-zemle, oliver-prezhde-chem-ya-upadu, reynhardt-skazhi-nam-pravdu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3784,7 +3784,7 @@
   best_age: 17
   length: long
   main_themes: [games, loved_one_ill]
-  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, sibling_loss, father, minecraft, brother_loss]
+  tags: [family_home, big_passion, real_world, set_today, warm, moving, funny, ends_well, moderate, man_lead, boy_lead, some_romance, niche, note_child_death, note_loved_one_death, note_alcohol, note_profanity, note_bullying, autism, sibling_loss, brother_loss, father, minecraft]
   first_choice_for: [autism, minecraft]
   similar: [hornbi-moy-malchik, heddon-ubiystvo-sobaki, simsion-proekt-rozi, moyes-odin-plyus-odin, myuray-umnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3912,7 +3912,7 @@
   best_age: 13
   length: medium
   main_themes: [poverty, early_responsibility]
-  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, drinking_parent, absent_father, music, combat_sports, mother, shyness, embarrassing_parents, stage_fright, false_persona, singing, mocked_for_clothes, unathletic_beginner, hidden_creative_work, unknown_father, single_mother, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame]
+  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, drinking_parent, absent_father, mocked_for_clothes, unknown_father, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame, music, combat_sports, mother, shyness, embarrassing_parents, stage_fright, false_persona, singing, unathletic_beginner, hidden_creative_work, single_mother]
   first_choice_for: [unsafe_home, early_responsibility, fear_courage, poverty, drinking_parent, stage_fright, combat_sports, music, singing, hidden_creative_work, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame]
   similar: [eriksen-ostorozhno-pitbul-terye, shmidt-poka-normalno, stark-pust-tantsuyut-belye-medvedi, khyofler-tanets-glubokovodnoy-meduzy, uilson-razrisovannaya-mama, khanipaev-tipa-ya, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://bibliogid.ru/cat/vypuski/2017/1/zarubezhnaya-khudozhestvennaya/12316-ballada-o-slomanom-nose

@@ -61,7 +61,7 @@
   best_age: 14
   length: short
   main_themes: [emigration]
-  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, refugees, father, language_barrier, missing_home, forced_departure, simple_russian, illustrated_book]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, forced_departure, refugees, father, language_barrier, missing_home, simple_russian, illustrated_book]
   first_choice_for: [emigration, refugees, language_barrier, forced_departure, simple_russian, illustrated_book]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, biye-voyna-katrin, kvok-devushka-v-perevode, tor-ostrov-v-more, endryus-my-dali-slovo]
   confirmed_by: https://mama-mama.ru/beremenost-i-rody/7-9-let/graficheskie-romanyi-detskoe-ili-nedetskoe/
@@ -84,7 +84,7 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance, anxiety]
-  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, exhaustion, shyness, drawing, books_writing, false_persona, making_comics, study_burnout, art_career, fear_of_judgement, coping_with_feelings, simple_russian]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, exhaustion, study_burnout, fear_of_judgement, coping_with_feelings, shyness, drawing, books_writing, false_persona, making_comics, art_career, simple_russian]
   first_choice_for: [anxiety, self_acceptance, shyness, graphic_novel, fear_of_judgement, simple_russian]
   similar: [keyn-introverty, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, chiarrochi-podruzhis-s-soboy, primachenko-k-sebe-nezhno, yagisava-dni-v-knizhnom-morisaki]
   annotation: >-
@@ -137,7 +137,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, visible_difference, parents_quarrel, absent_mother, parent_affair, satire, books_writing, young_writer, school_comedy, first_relationship, boy_appearance, changing_body, british_humour]
+  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, visible_difference, parents_quarrel, absent_mother, parent_affair, boy_appearance, changing_body, satire, books_writing, young_writer, school_comedy, first_relationship, british_humour]
   first_choice_for: [parent_affair, comic_trouble, diary_form, boy_appearance, changing_body]
   similar: [kebot-dnevniki-printsessy, kalberak-venetsiya-ne-v-italii, shmidt-bitvy-po-sredam, kyoyper-otel-bolshaya-l, hageryup-markus-i-diana, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -167,7 +167,7 @@
   best_age: 11
   length: long
   main_themes: [other_world, rivalry]
-  tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, feeling_worthless, cats, winter_holidays, curses, trials_tournament, mystery_hotel, labelled_bad]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, warm, funny, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_neglect, note_bullying, note_frightening, note_child_death, feeling_worthless, labelled_bad, cats, winter_holidays, curses, trials_tournament, mystery_hotel]
   first_choice_for: [other_world, curses, trials_tournament, rivalry]
   similar: [alston-amari-i-bratstvo-nochi, rouling-filosofskiy-kamen, messendzher-lunnyy-zhavoronok, shcherba-chasodei-chasovoy-klyuch, stedman-skandar, guterson-tayna-otelya-zimniy-dom, dzhons-hodyachiy-zamok]
   confirmed_by: https://beta.livelib.ru/review/936198-nevermur-ispytaniya-morrigan-krou-dzhessika-taunsend
@@ -217,7 +217,7 @@
   best_age: 17
   length: long
   main_themes: [intrigue, temptation]
-  tags: [rebel, past_era, among_friends, real_world, long_ago, funny, thoughtful, ends_bittersweet, demanding, woman_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_war, note_neglect, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, unrequited_love, satire, antihero, balls_manors, rich_and_poor]
+  tags: [rebel, past_era, among_friends, real_world, long_ago, funny, thoughtful, ends_bittersweet, demanding, woman_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_war, note_neglect, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, note_child_death, unrequited_love, satire, antihero, balls_manors, rich_and_poor]
   similar: [mitchell-unesennye-vetrom, dikkens-bolshie-nadezhdy, ostin-emma, tolstoy-voyna-i-mir, gaskell-sever-i-yug]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -239,7 +239,7 @@
   best_age: 16
   length: short
   main_themes: [friendship]
-  tags: [rebel, thinker, school_life, among_friends, real_world, last_century, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_alcohol, soviet_life, gifted, friends_drifting, leaving_school, perfectionism, boring_lessons, undecided_future]
+  tags: [rebel, thinker, school_life, among_friends, real_world, last_century, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, niche, note_alcohol, perfectionism, soviet_life, gifted, friends_drifting, leaving_school, boring_lessons, undecided_future]
   first_choice_for: [leaving_school]
   similar: [polonskiy-dozhivem-do-ponedelnika, vasilev-zavtra-byla-voyna, vyazemskiy-shut, aleksin-bezumnaya-evdokiya, shcherbakova-vam-i-ne-snilos]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -388,7 +388,7 @@
   best_age: 16
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, outsider, investigation, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_content, note_war, note_discrimination, note_suicide, enemies_to_lovers, drawing, monsters, urban_fantasy, angels_demons, inhuman_love, forbidden_love]
+  tags: [dreamer, outsider, investigation, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_content, note_war, note_discrimination, note_suicide, note_sexual_violence, note_animal_death, enemies_to_lovers, drawing, monsters, urban_fantasy, angels_demons, inhuman_love, forbidden_love]
   first_choice_for: [magic_love, angels_demons, inhuman_love]
   similar: [bardugo-ten-i-kost, shvab-eta-svirepaya-pesnya, garber-karaval, rodzherson-magiya-shipov, cho-zlaya-lisitsa, mayer-sumerki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -541,7 +541,7 @@
   best_age: 14
   length: long
   main_themes: [swashbuckling, injustice_repression]
-  tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, note_child_death, russian_history, royal_court, russian_tsars]
+  tags: [protector, hard_times, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, niche, classic, school_curriculum, note_violence, note_death, note_loved_one_death, note_persecution, note_abduction, note_war, note_suicide_mention, note_alcohol, note_sexual_violence, note_child_death, note_animal_death, russian_history, royal_court, russian_tsars]
   first_choice_for: [russian_history, russian_tsars]
   similar: [pushkin-kapitanskaya-dochka, skott-ayvengo, gogol-taras-bulba, dyuma-tri-mushketyora, tolstoy-ak-upyr, pasternak-zoloto-khravna]
   public_domain: true
@@ -788,7 +788,7 @@
   best_age: 16
   length: long
   main_themes: [big_questions, war]
-  tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, russian_history, balls_manors, philosophy, russian_classics, long_novel, napoleonic_wars]
+  tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, note_sexual_violence, russian_history, balls_manors, philosophy, russian_classics, long_novel, napoleonic_wars]
   first_choice_for: [russian_history, long_novel, napoleonic_wars]
   similar: [mitchell-unesennye-vetrom, gyugo-otverzhennye, tekkerey-yarmarka-tshcheslaviya, pushkin-evgeniy-onegin, dostoevskiy-idiot, steynbek-k-vostoku-ot-edema]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -839,7 +839,7 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, fear_courage]
-  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, abusive_parent, mother, ciphers, runaway, abusive_stepfather, escaping_abuse, many_fears, vivid_imagination]
+  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, abusive_parent, abusive_stepfather, escaping_abuse, many_fears, mother, ciphers, runaway, vivid_imagination]
   first_choice_for: [unsafe_home, step_parent, abusive_parent, abusive_stepfather, escaping_abuse]
   similar: [tompson-malchik-zolotaya-rybka, uilson-pechenka, bredli-voyna-kotoraya-spasla, tor-mayak-i-zvyozdy, epplgeyt-krenshou, skhap-lampyoshka]
   annotation: >-
@@ -860,7 +860,7 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, whodunit]
-  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, young_detectives, missing_person, brother_loss, obsessive_compulsive, asking_for_help]
+  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, brother_loss, obsessive_compulsive, asking_for_help, young_detectives, missing_person]
   first_choice_for: [anxiety, panic, social_withdrawal, germ_phobia, missing_person, obsessive_compulsive]
   similar: [sted-shpion-i-lzhets, shtaynkhyofel-riko-oskar, palasio-chudo, voltts-alyaska, heddon-ubiystvo-sobaki, maknikoll-slovno-iskra]
   confirmed_by: https://artdelivre.ru/product/malchik-zolotaya-rybka/
@@ -893,7 +893,7 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance]
-  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, public_shame, parents_quarrel, feeling_worthless, dogs, anger, friend_reconciliation, elderly_friend, parallel_worlds, wishes, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, caused_harm, making_amends]
+  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, public_shame, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, caused_harm, dogs, anger, friend_reconciliation, elderly_friend, parallel_worlds, wishes, making_amends]
   first_choice_for: [guilt_conscience, self_acceptance, anger, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, making_amends]
   similar: [tompson-malchik-zolotaya-rybka, uelford-puteshestvie-vo-vremeni-s-homyakom, heyg-byt-kotom, lederman-teoriya-neveroyatnostey, korman-restart, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://godliteratury.ru/articles/2020/11/08/chudesa-v-reshete
@@ -919,7 +919,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, guilt_conscience]
-  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, family_money_loss, drawing, lies, fame, rich_and_poor, ciphers, unearned_success, mocked_for_clothes, poverty_shame, art_history]
+  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, family_money_loss, mocked_for_clothes, poverty_shame, drawing, lies, fame, rich_and_poor, ciphers, unearned_success, art_history]
   first_choice_for: [guilt_conscience, poverty, lies, family_money_loss, drawing, unearned_success, mocked_for_clothes, poverty_shame]
   similar: [tompson-styortyy, epplgeyt-krenshou, uollyams-malchik-milliarder, konigsburg-iz-arhiva-missis-frankvayler, kottrell-boys-prosto-kosmos, svingen-ballada-o-slomannom-nose]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2023/05/14/chto-nuzhno-dlya-schastya-kogda-tebe-dvenadcat-chitaem-glavu-iz-knigi-talant-koula/
@@ -948,7 +948,7 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, divorce]
-  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, abusive_parent, father, sea, abusive_stepfather]
+  tags: [dreamer, rebel, new_school_moving, past_era, family_home, real_world, last_century, thoughtful, moving, moderate, girl_lead, boy_lead, niche, note_domestic_abuse, note_neglect, note_corporal_punishment, note_illness, step_parent, abusive_parent, abusive_stepfather, father, sea]
   first_choice_for: [step_parent, abusive_stepfather]
   similar: [tor-ostrov-v-more, skhap-lampyoshka, hargreyv-dzhuliya-i-akula, bredli-voyna-kotoraya-spasla, kyoyer-kniga-vsekh-veshchey, tompson-banka-so-svetlyachkami]
   confirmed_by: library-lists
@@ -971,7 +971,7 @@
   best_age: 12
   length: medium
   main_themes: [emigration]
-  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, note_child_death, note_illness, foster_family, ethnic_hostility, refugees, holocaust, second_world_war, sea, sisters, language_barrier, missing_home, between_cultures, school_abroad, forced_departure]
+  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, note_child_death, note_illness, foster_family, ethnic_hostility, between_cultures, school_abroad, forced_departure, refugees, holocaust, second_world_war, sea, sisters, language_barrier, missing_home]
   first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, missing_home, school_abroad, forced_departure]
   similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, biye-voyna-katrin, gromova-sakharnyy-rebenok, frank-dnevnik-anny-frank, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -999,7 +999,7 @@
   best_age: 12
   length: medium
   main_themes: [peer_pressure, betrayal]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, public_shame, bullying_witness, toxic_friendship, friends_drifting, girls_friendship, former_bully, school_popularity, befriending_outcast, betrayed_a_friend, replaced_by_friend, harmful_company, changing_body, caused_harm, failed_to_speak]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, public_shame, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, changing_body, caused_harm, failed_to_speak, friends_drifting, girls_friendship, former_bully, school_popularity, befriending_outcast]
   first_choice_for: [betrayal, peer_pressure, guilt_conscience, friends_drifting, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, school_popularity, failed_to_speak]
   similar: [zheleznikov-chuchelo, krasilshchik-tri-chetverti, mikheeva-ne-predavay-menya, britt-dzheyn-lisa-i-ya, bendzhamin-doklad-o-meduzah, spinelli-stargerl, tor-ostrov-v-more]
   confirmed_by: https://lifedon.info/culture/culture_miscellaneous/4511-vzroslye-igry.html
@@ -1049,7 +1049,7 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [protector, thinker, hard_times, among_friends, real_world, last_century, warm, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, note_suicide, note_persecution, note_loved_one_death, note_death, note_alcohol, note_sexual_content, foster_family, soviet_life, russian_history, cooking, stalin_terror]
+  tags: [protector, thinker, hard_times, among_friends, real_world, last_century, warm, thoughtful, funny, ends_well, moderate, man_lead, some_romance, niche, note_suicide, note_persecution, note_loved_one_death, note_death, note_alcohol, note_sexual_content, note_sexual_violence, foster_family, soviet_life, russian_history, cooking, stalin_terror]
   similar: [dorr-ves-nevidimyy-nam-svet, vodolazkin-aviator, safon-ten-vetra, chudakov-lozhitsya-mgla, kalvino-baron-na-dereve]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1214,7 +1214,7 @@
   best_age: 14
   length: long
   main_themes: [bullying, loneliness]
-  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, school_refusal, social_withdrawal, east_asia, team_of_friends, shyness, retold_tale, first_friend, wishes, japan, after_bullying, asking_for_help]
+  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, school_refusal, social_withdrawal, after_bullying, asking_for_help, east_asia, team_of_friends, shyness, retold_tale, first_friend, wishes, japan]
   first_choice_for: [bullying, loneliness, low_mood, school_refusal, social_withdrawal, east_asia, japan, after_bullying, asking_for_help]
   similar: [son-mindal, natsukava-kot-kotoryy-lyubil-knigi, sinkay-tvoyo-imya, khigasino-magazin-chudes-namiya, sumino-khochu-sest-tvoyu-podzheludochnuyu, ness-golos-monstra, robinson-marni]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
@@ -1272,7 +1272,7 @@
   best_age: 15
   length: short
   main_themes: [first_love]
-  tags: [outsider, dreamer, journey, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, breakup, love_confession]
+  tags: [outsider, dreamer, journey, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_suicide_mention, breakup, love_confession]
   similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-pervaya-lyubov, pushkin-evgeniy-onegin, rubina-kogda-zhe-poydet-sneg]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1320,7 +1320,7 @@
   best_age: 17
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, rebel, past_era, summer_holidays, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, girl_lead, much_romance, dated, classic, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, balls_manors]
+  tags: [dreamer, rebel, past_era, summer_holidays, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, girl_lead, much_romance, dated, classic, note_illness, note_loved_one_death, note_child_death, note_suicide_mention, note_sexual_violence, balls_manors]
   similar: [voynich-ovod, chekhov-nevesta, gaskell-sever-i-yug, turgenev-ottsy-i-deti, goncharov-obyknovennaya-istoriya]
   public_domain: true
   confirmed_by: https://github.com/JoannaBy/RussianNovels
@@ -1342,7 +1342,7 @@
   best_age: 16
   length: medium
   main_themes: [parents_conflict]
-  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, note_death, note_loved_one_death, note_illness, unrequited_love, father, medicine, balls_manors, philosophy, russian_classics]
+  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, thoughtful, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, school_curriculum, note_death, note_loved_one_death, note_illness, note_sexual_violence, unrequited_love, father, medicine, balls_manors, philosophy, russian_classics]
   first_choice_for: [russian_classics]
   similar: [lermontov-geroy-nashego-vremeni, goncharov-obyknovennaya-istoriya, turgenev-pervaya-lyubov, dostoevskiy-prestuplenie-i-nakazanie, chekhov-vishnevyy-sad, pushkin-evgeniy-onegin]
   public_domain: true
@@ -1369,7 +1369,7 @@
   best_age: 16
   length: short
   main_themes: [first_love, heartbreak]
-  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, unrequited_love, love_triangle, father, summer_romance, boy_in_love, crush_on_older, russian_classics]
+  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, note_suicide_mention, unrequited_love, love_triangle, father, summer_romance, boy_in_love, crush_on_older, russian_classics]
   first_choice_for: [unrequited_love, crush_on_older]
   similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-asya, fitsdzherald-velikiy-getsbi, lermontov-geroy-nashego-vremeni]
   public_domain: true
@@ -1444,7 +1444,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, past_era, summer_holidays, among_friends, real_world, long_ago, funny, gripping, warm, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_corporal_punishment, note_discrimination, note_alcohol, treasure, runaway, comic_classics, pranks]
+  tags: [joker, adventurer, past_era, summer_holidays, among_friends, real_world, long_ago, funny, gripping, warm, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_corporal_punishment, note_discrimination, note_alcohol, note_suicide_mention, note_animal_death, treasure, runaway, comic_classics, pranks]
   first_choice_for: [comic_classics, pranks]
   similar: [tven-priklyucheniya-geklberri-finna, lindgren-kalle-blumkvist, nestayko-toreadory-iz-vasyukovki, genri-vozhd-krasnokozhikh, stivenson-ostrov-sokrovishch, parr-vafelnoe-serdtse, sashar-yamy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1469,7 +1469,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, injustice_repression]
-  tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, royal_court, rich_and_poor, doubles, english_history]
+  tags: [dreamer, past_era, on_their_own, real_world, long_ago, thoughtful, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, note_domestic_abuse, note_violence, note_death, note_loved_one_death, note_hunger, note_abduction, note_alcohol, note_corporal_punishment, note_child_death, note_suicide_mention, royal_court, rich_and_poor, doubles, english_history]
   first_choice_for: [rich_and_poor, doubles, english_history]
   similar: [tven-priklyucheniya-toma-soyera, korchak-korol-matiush-pervyy, triz-klyuch-k-tayne, bernett-malenkaya-printsessa, malo-bez-semi, kestner-prodelki-bliznetsov, olesha-tri-tolstyaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

@@ -31,7 +31,7 @@
   best_age: 16
   length: medium
   main_themes: [temptation]
-  tags: [dreamer, past_era, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, teen_favourite, classic, note_death, note_suicide, note_drugs, note_violence, note_child_death, antihero, drawing, balls_manors, philosophy, literary_puzzle, dark_academia, dark_bargain, gothic, immortality, foreign_classics]
+  tags: [dreamer, past_era, uncanny_world, long_ago, dark, thoughtful, ends_tragically, demanding, man_lead, some_romance, teen_favourite, classic, note_death, note_suicide, note_drugs, note_violence, note_child_death, note_animal_death, antihero, drawing, balls_manors, philosophy, literary_puzzle, dark_academia, dark_bargain, gothic, immortality, foreign_classics]
   first_choice_for: [temptation, antihero, dark_bargain, immortality, foreign_classics]
   similar: [stivenson-dzhekil-i-khayd, shelli-frankenshteyn, fitsdzherald-velikiy-getsbi, bulgakov-master-i-margarita, leru-prizrak-opery, lermontov-geroy-nashego-vremeni, gogol-portret, stoker-drakula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -135,7 +135,7 @@
   best_age: 14
   length: long
   main_themes: [first_love, family_secret]
-  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, father, mother, romantic_comedy, love_triangle, birth_family_search, summer_romance, friends_to_lovers, italy, photography, mother_loss, loss_after_illness, unknown_father, parents_past]
+  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, mother_loss, loss_after_illness, unknown_father, father, mother, romantic_comedy, love_triangle, birth_family_search, summer_romance, friends_to_lovers, italy, photography, parents_past]
   first_choice_for: [family_secret, parent_loss, first_love, summer_romance, italy, mother_loss, unknown_father, parents_past]
   similar: [perkins-anna-i-frantsuzskiy-potseluy, dzhin-tokio-dolgo-i-schastlivo, han-etim-letom, metson-morozhenoe-so-vkusom-leta, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -158,7 +158,7 @@
   best_age: 12
   length: long
   main_themes: [time_travel]
-  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, parent_loss, step_parent, father, grandparents, inventions, into_the_past, father_loss, parents_past, rabbits_rodents]
+  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, parent_loss, step_parent, father_loss, father, grandparents, inventions, into_the_past, parents_past, rabbits_rodents]
   first_choice_for: [parent_loss, time_travel, into_the_past, father_loss]
   similar: [uelford-tysyacheletniy-malchik, lederman-kalendar-mayya, zhvalevskiy-vremya-vsegda-khoroshee, sted-kogda-my-vstretimsya, tompson-styortyy, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -181,7 +181,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_friend, time_travel]
-  tags: [protector, animals_nature, among_friends, future_science, set_in_future, gripping, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_animal_death, note_loved_one_death, note_death, step_parent, parent_loss, dogs, disaster, inventions, inside_game, stray_animals, boy_girl_friendship, elderly_friend, stepmother]
+  tags: [protector, animals_nature, among_friends, future_science, set_in_future, gripping, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_illness, note_animal_death, note_loved_one_death, note_death, step_parent, parent_loss, stepmother, dogs, disaster, inventions, inside_game, stray_animals, boy_girl_friendship, elderly_friend]
   first_choice_for: [dogs, disaster]
   similar: [uelford-puteshestvie-vo-vremeni-s-homyakom, kottrell-boys-prosto-kosmos, bulychev-sto-let-tomu-vpered, sted-kogda-my-vstretimsya, lederman-kalendar-mayya, voltts-alyaska, dikamillo-uinn-diksi]
   annotation: >-
@@ -381,7 +381,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [joker, family_home, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, rich_and_poor, romantic_comedy, mother, undecided_future, single_mother, working_for_family]
+  tags: [joker, family_home, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, working_for_family, rich_and_poor, romantic_comedy, mother, undecided_future, single_mother]
   first_choice_for: [rich_and_poor]
   similar: [fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, smit-na-chto-pohozhe-schaste, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, lavrinovich-lyubov-pod-napryazheniem]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -429,7 +429,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, breakup, romantic_comedy, lies, friends_drifting, school_popularity, phone_overuse, false_persona, fake_dating, lying_to_fit_in, left_by_boyfriend, online_image, reluctant_reader]
+  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, breakup, left_by_boyfriend, romantic_comedy, lies, friends_drifting, school_popularity, phone_overuse, false_persona, fake_dating, lying_to_fit_in, online_image, reluctant_reader]
   first_choice_for: [lies, romantic_comedy, fake_dating, lying_to_fit_in, online_image, reluctant_reader]
   similar: [han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -505,7 +505,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love, peer_pressure]
-  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, step_parent, weight, feeling_ugly, girls_friendship, lies, drawing, friend_started_dating, lying_to_fit_in, crush_on_boy, never_dated, stepmother, hair_and_glasses, comparing_looks]
+  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, step_parent, weight, feeling_ugly, stepmother, comparing_looks, girls_friendship, lies, drawing, friend_started_dating, lying_to_fit_in, crush_on_boy, never_dated, hair_and_glasses]
   first_choice_for: [peer_pressure, girls_friendship, friend_started_dating, lying_to_fit_in, crush_on_boy, never_dated, hair_and_glasses, comparing_looks]
   similar: [kebot-dnevniki-printsessy, smeyl-devushka-gik, sagg-devushka-online, breshers-volshebnye-shtany, muserovich-tselestina, kostevich-mne-14-uzhe-dva-goda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -556,7 +556,7 @@
   best_age: 11
   length: medium
   main_themes: [early_responsibility, unsafe_home]
-  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, absent_mother, parental_neglect, mother, large_family, hiding_home_trouble, caring_for_siblings]
+  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings, mother, large_family]
   first_choice_for: [early_responsibility, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings]
   similar: [tompson-banka-so-svetlyachkami, sabitova-gde-net-zimy, eriksen-ostorozhno-pitbul-terye, bredli-voyna-kotoraya-spasla, paterson-gilli-hopkins, uilson-razrisovannaya-mama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -582,7 +582,7 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, early_responsibility]
-  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, cancer, drinking_parent, parent_illness, abusive_parent, mother, father, runaway, shouting_father, escaping_abuse, hiding_home_trouble, caring_for_parent, caring_for_siblings, parent_cancer]
+  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, cancer, drinking_parent, parent_illness, abusive_parent, shouting_father, escaping_abuse, hiding_home_trouble, caring_for_parent, caring_for_siblings, parent_cancer, mother, father, runaway]
   first_choice_for: [unsafe_home, early_responsibility, parent_illness, abusive_parent, escaping_abuse, parent_cancer]
   similar: [uilson-razrisovannaya-mama, tompson-banka-so-svetlyachkami, tor-mayak-i-zvyozdy, sabitova-gde-net-zimy, svingen-ballada-o-slomannom-nose, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://beta.livelib.ru/review/714485-lola-roza-zhaklin-uilson
@@ -610,7 +610,7 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, bullying]
-  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, abusive_parent, feeling_ugly, father, mother, cooking, runaway, shyness, hurtful_nickname, shouting_father, escaping_abuse]
+  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, abusive_parent, feeling_ugly, hurtful_nickname, shouting_father, escaping_abuse, father, mother, cooking, runaway, shyness]
   first_choice_for: [bullying, unsafe_home, abusive_parent, feeling_ugly, hurtful_nickname, shouting_father, escaping_abuse]
   similar: [uilson-lola-roza, tompson-banka-so-svetlyachkami, dal-matilda, britt-dzheyn-lisa-i-ya, bredli-voyna-kotoraya-spasla, hant-mir-glazami-elli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -636,7 +636,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, drinking_parent, learning_difficulty, foster_family, parent_mental_illness, mother, embarrassing_parents, sisters, drinking_mother]
+  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, drinking_parent, learning_difficulty, foster_family, parent_mental_illness, drinking_mother, mother, embarrassing_parents, sisters]
   first_choice_for: [mother, parent_mental_illness]
   similar: [hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye, paterson-gilli-hopkins, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, uilson-lola-roza]
   confirmed_by: http://bibliogid.ru/podrobno/1861-uilson-zh-razrisovannaya-mama
@@ -662,7 +662,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce, poverty]
-  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, step_parent, absent_mother, between_parents, family_money_loss, toxic_friendship, father, girls_friendship, friends_drifting, cats, cooking, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, single_father, poverty_shame]
+  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, step_parent, absent_mother, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, poverty_shame, father, girls_friendship, friends_drifting, cats, cooking, single_father]
   first_choice_for: [divorce, betrayal, poverty, father, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, single_father, poverty_shame]
   similar: [epplgeyt-krenshou, gryontvedt-privet-eto-ya, dikamillo-raymi, kestner-prodelki-bliznetsov, fayn-pucheglazyy, uilson-pechenka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -692,7 +692,7 @@
   best_age: 11
   length: short
   main_themes: [orphan_adoption]
-  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, absent_mother, anger, books_writing, mother, labelled_bad, removed_from_parents]
+  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, absent_mother, labelled_bad, removed_from_parents, anger, books_writing, mother]
   first_choice_for: [orphan_adoption, orphanage, removed_from_parents]
   similar: [paterson-gilli-hopkins, uilson-devochka-nahodka, sashar-ya-ne-veryu-v-monstrov, mikheeva-legkie-gory, gleytsman-boltushka, sabitova-tri-tvoikh-imeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -714,7 +714,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, step_parent, absent_father, father, dogs, mothers_new_partner, fathers_new_family, reuniting_parents]
+  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, step_parent, absent_father, mothers_new_partner, fathers_new_family, reuniting_parents, father, dogs]
   first_choice_for: [divorce, father, absent_father, fathers_new_family]
   similar: [tompson-talant-koula, uelford-puteshestvie-vo-vremeni-s-homyakom, voltts-moya-udivitelnaya-nedelya-s-tess, shmidt-karter-dzhons, krasilshchik-davay-poedem-v-unalashku]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -760,7 +760,7 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system, special_gift]
-  tags: [outsider, protector, family_home, hard_times, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_domestic_abuse, note_violence, note_suicide, note_death, note_child_death, note_discrimination, note_persecution, note_corporal_punishment, note_abduction, note_animal_death, superheroes, faith, father, runaway, telepathy, nuclear_disaster]
+  tags: [outsider, protector, family_home, hard_times, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_domestic_abuse, note_violence, note_suicide, note_death, note_child_death, note_discrimination, note_persecution, note_corporal_punishment, note_abduction, note_animal_death, note_sexual_violence, superheroes, faith, father, runaway, telepathy, nuclear_disaster]
   first_choice_for: [telepathy]
   similar: [louri-dayushchiy, ness-postup-haosa, braken-tyomnye-otrazheniya, bredberi-451-gradus-po-farengeytu, shusterman-begletsy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -811,7 +811,7 @@
   best_age: 14
   length: short
   main_themes: [anxiety]
-  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, panic, social_withdrawal, shyness, mind, first_friend, stage_fright, fear_of_judgement, coping_with_feelings]
+  tags: [quiet_observer, school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, panic, social_withdrawal, fear_of_judgement, coping_with_feelings, shyness, mind, first_friend, stage_fright]
   first_choice_for: [shyness, stage_fright, fear_of_judgement, anxiety]
   similar: [chiarrochi-podruzhis-s-soboy, tang-byt-introvertom, veydzhenen-populyarnost, kovi-7-navykov-tineydzherov, kinsella-v-poiskah-odri, keyn-introverty]
   annotation: >-
@@ -834,7 +834,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, new_kid]
-  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, public_shame, online_harassment, romantic_comedy, enemies_to_lovers, father, school_romance, humiliating_video]
+  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, public_shame, online_harassment, humiliating_video, romantic_comedy, enemies_to_lovers, father, school_romance]
   first_choice_for: [new_kid]
   similar: [uest-stan-moim-parnem, elston-10-svidaniy-vslepuyu, han-vsem-parnyam, kebot-kumir-i-poklonnitsy, smeyl-devushka-gik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -857,7 +857,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse, growing_up]
-  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, parent_affair, disaster, friends_drifting, ecology, father, replaced_by_friend, changing_body]
+  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, parent_affair, replaced_by_friend, changing_body, disaster, friends_drifting, ecology, father]
   first_choice_for: [disaster]
   similar: [pauzevang-oblako, shusterman-zhazhda, viven-poslednie-paren-i-devushka-na-zemle, isiguro-klara-i-solntse, lunde-istoriya-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -886,7 +886,7 @@
   best_age: 13
   length: medium
   main_themes: [bullying, injustice_repression]
-  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, lies, village, false_accusation, physical_bullying, peer_extortion, called_informer, failed_to_speak]
+  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, physical_bullying, peer_extortion, called_informer, failed_to_speak, lies, village, false_accusation]
   first_choice_for: [bullying, false_accusation, injustice_repression, physical_bullying, peer_extortion, called_informer]
   similar: [li-ubit-peresmeshnika, bredli-voyna-kotoraya-spasla, zheleznikov-chuchelo, shmidt-poka-normalno, morpurgo-slushay-lunu]
   confirmed_by: https://bookmix.ru/review.phtml?rid=263582
@@ -913,7 +913,7 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, poverty]
-  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, addiction, parental_neglect, homelessness, father, mother, rich_and_poor, embarrassing_parents, drinking_father, poverty_shame]
+  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, addiction, parental_neglect, homelessness, drinking_father, poverty_shame, father, mother, rich_and_poor, embarrassing_parents]
   first_choice_for: [unsafe_home, poverty, drinking_parent, embarrassing_parents, parental_neglect, drinking_father]
   similar: [vestover-uchenitsa, smit-derevo-rastyot-v-brukline, kvok-devushka-v-perevode, sanaev-pokhoronite-menya-za-plintusom, kidd-taynaya-zhizn-pchel, zarr-dzhem-i-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -939,7 +939,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparent_loss, parent_expectations, cancer, grandparents, heist, grandmother_loss, grandparent_illness]
+  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparent_loss, parent_expectations, cancer, grandmother_loss, grandparent_illness, grandparents, heist]
   first_choice_for: [grandparents, heist, family_warmth]
   similar: [dal-matilda, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, parr-vafelnoe-serdtse, lindo-manolito-ochkarik, uollyams-malchik-milliarder]
   confirmed_by: https://beta.livelib.ru/review/2138302-babulyabandyuga-devid-edvard-uelyams
@@ -966,7 +966,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship, comic_trouble]
-  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, weight, toxic_friendship, rich_and_poor, father, first_friend, boy_weight]
+  tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, weight, toxic_friendship, boy_weight, rich_and_poor, father, first_friend]
   first_choice_for: [rich_and_poor]
   similar: [dal-charli-i-shokoladnaya-fabrika, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, uollyams-babulya-bandyuga, pastis-dnevnik-epik-feyl, kryus-tim-taler]
   confirmed_by: https://issuu.com./clever-media-group/docs/mlrd_krat

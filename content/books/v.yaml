@@ -83,7 +83,7 @@
   best_age: 13
   length: short
   main_themes: [sport, self_acceptance]
-  tags: [outsider, dreamer, big_passion, summer_holidays, among_friends, real_world, set_today, funny, inspiring, easy, boy_lead, niche, note_alcohol, note_illness, speech, sea, team_of_friends, sailing, coach, unathletic_beginner, stuttering]
+  tags: [outsider, dreamer, big_passion, summer_holidays, among_friends, real_world, set_today, funny, inspiring, easy, boy_lead, niche, note_alcohol, note_illness, speech, stuttering, sea, team_of_friends, sailing, coach, unathletic_beginner]
   first_choice_for: [speech, sport, sea, sailing, unathletic_beginner, stuttering]
   similar: [dashevskaya-ya-ne-tormoz, svingen-ballada-o-slomannom-nose, krapivin-troe-s-ploshchadi-karronad, uotson-sila-mechty, rain-chelovek-deyteriya, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -106,7 +106,7 @@
   best_age: 13
   length: short
   main_themes: [loved_one_ill]
-  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, in_shadow, sibling_illness, hospital_stay, medicine, own_cancer, healthy_sibling]
+  tags: [protector, family_home, real_world, set_today, moving, warm, ends_bittersweet, easy, girl_lead, niche, note_illness, note_death, note_child_death, note_loved_one_death, cancer, in_shadow, sibling_illness, hospital_stay, own_cancer, healthy_sibling, medicine]
   first_choice_for: [loved_one_ill, cancer, sibling_illness, healthy_sibling]
   similar: [kuznetsova-vydumannyy-zhuchok, shmitt-oskar-i-rozovaya-dama, bogatyreva-ya-sestra-totoro, nazarkin-izumrudnaya-rybka, sabitova-gde-net-zimy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -249,7 +249,7 @@
   best_age: 16
   length: medium
   main_themes: [sport, rivalry]
-  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, note_illness, failure, chess, combat_sports, gifted, mind, fame, athlete_memoir, coach, study_skills, perfectionism, quitting_sport, sports_injury, lost_competition, competition_nerves]
+  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, note_illness, failure, perfectionism, sports_injury, chess, combat_sports, gifted, mind, fame, athlete_memoir, coach, study_skills, quitting_sport, lost_competition, competition_nerves]
   first_choice_for: [rivalry, failure, gifted, combat_sports, chess, mind, athlete_memoir, quitting_sport, sports_injury, lost_competition, competition_nerves]
   similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, oakli-dumay-kak-matematik, khedfild-rukovodstvo-astronavta, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege, sharapova-neuderzhimaya, grills-gryaz-pot-i-slezy]
   annotation: >-
@@ -376,7 +376,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, poverty]
-  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, breakup, anger, village, boy_in_love, long_distance_love, left_by_girlfriend]
+  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, breakup, left_by_girlfriend, anger, village, boy_in_love, long_distance_love]
   first_choice_for: [boy_in_love]
   similar: [mikheeva-yanka, sholokhova-nizhe-bezdny-vyshe-oblakov, zusak-podpesok, shmidt-poka-normalno, verkin-osennee-solntse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -471,7 +471,7 @@
   best_age: 12
   length: long
   main_themes: [voyage]
-  tags: [adventurer, protector, journey, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_animal_death, note_discrimination, sea, father, ciphers, global_south, missing_person, expedition, around_the_world]
+  tags: [adventurer, protector, journey, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_animal_death, note_discrimination, note_sexual_violence, note_suicide_mention, sea, father, ciphers, global_south, missing_person, expedition, around_the_world]
   first_choice_for: [around_the_world]
   similar: [vern-tainstvennyy-ostrov, stivenson-ostrov-sokrovishch, doyl-zateryannyy-mir, kaverin-dva-kapitana, rid-vsadnik-bez-golovy, vegelius-pravda-o-salli-dzhons]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -519,7 +519,7 @@
   best_age: 13
   length: long
   main_themes: [survival, science]
-  tags: [thinker, protector, animals_nature, journey, real_world, long_ago, inspiring, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_illness, desert_island, inventions, sea, pirates, team_of_friends, chemistry]
+  tags: [thinker, protector, animals_nature, journey, real_world, long_ago, inspiring, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_illness, note_child_death, desert_island, inventions, sea, pirates, team_of_friends, chemistry]
   first_choice_for: [survival, inventions, desert_island]
   similar: [vern-deti-kapitana-granta, doyl-zateryannyy-mir, stivenson-ostrov-sokrovishch, vnukov-odin, veyer-marsianin, kheyerdal-kon-tiki, khaynlayn-tunnel-v-nebe, riordan-doch-glubin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -572,7 +572,7 @@
   best_age: 14
   length: long
   main_themes: [against_the_system, appearance]
-  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, feeling_ugly, girls_friendship, runaway, lies, castes, human_experiments, betrayed_a_friend]
+  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, feeling_ugly, betrayed_a_friend, girls_friendship, runaway, lies, castes, human_experiments]
   first_choice_for: [against_the_system, betrayed_a_friend]
   similar: [oliver-delirium, rot-divergent, terri-styortaya, ahern-kleymo, meyer-zolushka, louri-dayushchiy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -602,7 +602,7 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, parents_conflict]
-  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, note_child_death, parent_expectations, parent_mental_illness, abusive_parent, father, faith, girls_rights, home_schooling, purpose_of_study, leaving_to_study, religious_family, leaving_home, shouting_father, escaping_abuse]
+  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, note_child_death, parent_expectations, parent_mental_illness, abusive_parent, religious_family, shouting_father, escaping_abuse, father, faith, girls_rights, home_schooling, purpose_of_study, leaving_to_study, leaving_home]
   first_choice_for: [unsafe_home, abusive_parent, purpose_of_study, religious_family, escaping_abuse]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, yusufzay-ya-malala, smit-derevo-rastyot-v-brukline, galego-beloe-na-chernom, peskov-taezhnyy-tupik]
   confirmed_by: https://beta.livelib.ru/review/3633259-uchenitsa-predat-chtoby-obresti-sebya-tara-vestover
@@ -628,7 +628,7 @@
   best_age: 13
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, class_boycott, shyness, fashion, school_popularity, first_friend, mocked_as_nerd, rejected_by_class, hair_and_glasses, fear_of_judgement]
+  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, class_boycott, mocked_as_nerd, rejected_by_class, fear_of_judgement, shyness, fashion, school_popularity, first_friend, hair_and_glasses]
   first_choice_for: [loneliness, self_acceptance, shyness, school_popularity, first_friend, mocked_as_nerd, rejected_by_class]
   similar: [smeyl-devushka-gik, kebot-dnevniki-printsessy, bove-korolevishny, tang-byt-introvertom, uoker-s-toboy-interesno]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -754,7 +754,7 @@
   best_age: 15
   length: long
   main_themes: [friendship]
-  tags: [joker, among_friends, family_home, real_world, set_today, thoughtful, moving, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_alcohol, friends_drifting, girls_friendship, disaster, father, love_triangle, best_friend_quarrel, replaced_by_friend, distant_friend]
+  tags: [joker, among_friends, family_home, real_world, set_today, thoughtful, moving, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_alcohol, replaced_by_friend, friends_drifting, girls_friendship, disaster, father, love_triangle, best_friend_quarrel, distant_friend]
   first_choice_for: [friendship, friends_drifting, replaced_by_friend]
   similar: [metson-kogda-ty-ushla, stoun-esli-by-my-znali, uoker-vek-chudes, laestadius-desyat-minut-vtorogo, oliver-prezhde-chem-ya-upadu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -776,7 +776,7 @@
   best_age: 15
   length: medium
   main_themes: [appearance]
-  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, feeling_ugly, girls_friendship, running_swimming, friends_drifting, school_popularity, comparing_looks]
+  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, feeling_ugly, comparing_looks, girls_friendship, running_swimming, friends_drifting, school_popularity]
   first_choice_for: [appearance, public_shame, eating_disorder, comparing_looks]
   similar: [oliver-prezhde-chem-ya-upadu, niven-s-chistogo-lista, bove-korolevishny, dessen-luna-v-karmane, anderson-govori]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -910,7 +910,7 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability, animal_friend]
-  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, public_shame, online_harassment, friend_illness, trauma_recovery, dogs, boy_girl_friendship, working_dogs, unlikely_friends, humiliating_video, pet_separation, new_diagnosis, refusing_pity, fear_for_family]
+  tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, public_shame, online_harassment, friend_illness, trauma_recovery, humiliating_video, pet_separation, new_diagnosis, refusing_pity, fear_for_family, dogs, boy_girl_friendship, working_dogs, unlikely_friends]
   first_choice_for: [illness_disability, anxiety, boy_girl_friendship, trauma_recovery, animal_friend, dogs, working_dogs, unlikely_friends, humiliating_video, online_harassment, pet_separation, new_diagnosis, fear_for_family]
   similar: [palasio-chudo, korman-restart, tompson-malchik-zolotaya-rybka, ryuter-serdtse-na-brayle, samarskiy-raduga-dlya-druga, voltts-gips]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/13548-novizna-propisnykh-istin-ili-vospitanie-chuvstv
@@ -942,7 +942,7 @@
   best_age: 12
   length: short
   main_themes: [divorce]
-  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, parents_quarrel, between_parents, hospital_stay, medicine, anger, mother, mother_conflict, reuniting_parents, anger_at_family, hurtful_words]
+  tags: [rebel, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_illness, parents_quarrel, between_parents, hospital_stay, mother_conflict, reuniting_parents, anger_at_family, hurtful_words, medicine, anger, mother]
   first_choice_for: [divorce, anger, between_parents, mother_conflict, reuniting_parents, anger_at_family, hurtful_words]
   similar: [kyoyper-otel-bolshaya-l, fayn-pucheglazyy, nyostlinger-samo-soboy-i-voobshche, stark-chudaki-i-zanudy, draanen-privet-dzhuli, voltts-alyaska]
   confirmed_by: https://samokatbook.ru/obzory-i-recenzii/gips-anny-voltts-retsenziya-angeliny-babishovoy
@@ -966,7 +966,7 @@
   best_age: 11
   length: short
   main_themes: [family_secret]
-  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, absent_father, death_anxiety, father, sea, boy_girl_friendship, unknown_father, fear_for_family]
+  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, absent_father, death_anxiety, unknown_father, fear_for_family, father, sea, boy_girl_friendship]
   first_choice_for: [family_secret, absent_father, death_anxiety, unknown_father, fear_for_family]
   similar: [parr-tonya-glimmerdal, krasilshchik-davay-poedem-v-unalashku, stark-chudaki-i-zanudy, uilyamson-malchik-houp, yumoto-druzya, voltts-gips]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
@@ -989,7 +989,7 @@
   best_age: 14
   length: medium
   main_themes: [parents_conflict, anxiety]
-  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, public_shame, panic, online_harassment, germ_phobia, runaway, disaster, father, embarrassing_parents, father_conflict, parent_disillusionment, obsessive_compulsive]
+  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, public_shame, panic, online_harassment, germ_phobia, father_conflict, parent_disillusionment, obsessive_compulsive, runaway, disaster, father, embarrassing_parents]
   first_choice_for: [parents_conflict, online_life, anxiety, runaway, public_shame, panic, online_harassment, embarrassing_parents, germ_phobia, disaster, father_conflict, parent_disillusionment, obsessive_compulsive]
   similar: [kinsella-v-poiskah-odri, voltts-gips, dessen-luna-v-karmane, bove-korolevishny, kalberak-venetsiya-ne-v-italii, grin-cherepahi]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
@@ -1088,7 +1088,7 @@
   best_age: 15
   length: medium
   main_themes: [betrayal]
-  tags: [rebel, past_era, hard_times, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_illness, note_persecution, note_abduction, note_drugs, note_child_death, faith, father, antihero, uprising, italy]
+  tags: [rebel, past_era, hard_times, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_illness, note_persecution, note_abduction, note_drugs, note_child_death, note_suicide, faith, father, antihero, uprising, italy]
   similar: [dyuma-graf-monte-kristo, gyugo-otverzhennye, sabatini-odisseya-kapitana-blada, kaverin-dva-kapitana, vasilev-zavtra-byla-voyna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

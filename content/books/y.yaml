@@ -9,7 +9,7 @@
   best_age: 16
   length: short
   main_themes: [heartbreak, low_mood]
-  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, breakup, exhaustion, east_asia, books_writing, japan, bookshop, partner_cheated, left_by_boyfriend, emotional_numbness]
+  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, breakup, exhaustion, partner_cheated, left_by_boyfriend, emotional_numbness, east_asia, books_writing, japan, bookshop]
   first_choice_for: [low_mood, exhaustion, heartbreak, breakup, books_writing, japan, bookshop, partner_cheated, left_by_boyfriend]
   similar: [hvan-knizhnyy-v-hyunamdone, aoyama-vy-naydyote-eto-v-biblioteke, ogava-kantstovary-tsubaki, kavaguti-poka-ne-ostyl-kofe, natsukava-kot-kotoryy-lyubil-knigi, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://bibliotekino.ru/?p=49429
@@ -80,7 +80,7 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [quiet_observer, protector, hard_times, journey, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_persecution, note_death, note_child_death, note_loved_one_death, note_domestic_abuse, note_hunger, note_violence, note_sexual_content, note_sexual_violence, note_animal_death, note_mental_illness, note_alcohol, stalin_terror, mother, ethnic_roots, wilderness, contemporary_russian_prose]
+  tags: [quiet_observer, protector, hard_times, journey, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_persecution, note_death, note_child_death, note_loved_one_death, note_domestic_abuse, note_hunger, note_violence, note_sexual_content, note_sexual_violence, note_animal_death, note_mental_illness, note_alcohol, note_suicide_mention, stalin_terror, mother, ethnic_roots, wilderness, contemporary_russian_prose]
   first_choice_for: [injustice_repression, contemporary_russian_prose]
   similar: [vodolazkin-aviator, khanna-solovey, ginzburg-krutoy-marshrut, abgaryan-s-neba-upali-tri-yabloka, lavrenteva-survilo, yakhina-eshelon-na-samarkand]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -204,7 +204,7 @@
   best_age: 11
   length: short
   main_themes: [loneliness, quiet_joys]
-  tags: [quiet_observer, protector, on_their_own, family_home, magic_world, timeless, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_animal_death, winter_holidays, many_fears]
+  tags: [quiet_observer, protector, on_their_own, family_home, magic_world, timeless, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_animal_death, many_fears, winter_holidays]
   first_choice_for: [quiet_joys]
   similar: [kadono-vedmina-sluzhba-dostavki, murleva-reka-tekushchaya-vspyat, parr-tonya-glimmerdal, sent-ekzyuperi-malenkiy-prints, braun-dikiy-robot, lindgren-roni]
   confirmed_by: https://dzen.ru/list/art/mumi-troll-i-kometa-tuve-iansson-kniga-otzyvy
@@ -303,7 +303,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, emigration]
-  tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, parent_expectations, refugees, ethnic_roots, imposed_career, between_cultures]
+  tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, parent_expectations, imposed_career, between_cultures, refugees, ethnic_roots]
   first_choice_for: [emigration, parent_expectations, imposed_career, between_cultures]
   similar: [grin-bumazhnye-goroda, niven-s-chistogo-lista, yun-ves-etot-mir, perkins-anna-i-frantsuzskiy-potseluy, nelson-nebo-povsyudu, kvok-devushka-v-perevode]
   confirmed_by: https://nedorosl.com/tpost/3gzz4docs1-20-novih-knig-dlya-podrostkov-po-kotorim
@@ -329,7 +329,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, parents_conflict]
-  tags: [dreamer, family_home, real_world, set_today, gripping, twist, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_illness, note_mental_illness, note_domestic_abuse, note_alcohol, note_sexual_content, note_loved_one_death, note_child_death, note_suicide_mention, overprotection, mother, runaway, home_schooling, pen_pal_romance, love_and_illness, forbidden_love, crush_on_neighbour, mother_conflict]
+  tags: [dreamer, family_home, real_world, set_today, gripping, twist, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_illness, note_mental_illness, note_domestic_abuse, note_alcohol, note_sexual_content, note_loved_one_death, note_child_death, note_suicide_mention, overprotection, mother_conflict, mother, runaway, home_schooling, pen_pal_romance, love_and_illness, forbidden_love, crush_on_neighbour]
   first_choice_for: [parents_conflict, mother, overprotection, crush_on_neighbour]
   similar: [grin-vinovaty-zvezdy, kuk-polnochnoe-solntse, zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, forman-esli-ya-ostanus, kinsella-v-poiskah-odri]
   confirmed_by: https://beta.livelib.ru/review/1088031-ves-etot-mir-nikola-yun
@@ -352,7 +352,7 @@
   best_age: 15
   length: long
   main_themes: [prejudice, injustice_repression]
-  tags: [rebel, thinker, hard_times, school_life, family_home, real_world, set_today, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_violence, note_war, note_death, note_child_death, note_discrimination, note_illness, note_suicide_mention, note_sexual_violence, girls_rights, global_south, father, faith, refugees, purpose_of_study, forced_departure]
+  tags: [rebel, thinker, hard_times, school_life, family_home, real_world, set_today, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_violence, note_war, note_death, note_child_death, note_discrimination, note_illness, note_suicide_mention, note_sexual_violence, forced_departure, girls_rights, global_south, father, faith, refugees, purpose_of_study]
   first_choice_for: [prejudice, girls_rights, injustice_repression, global_south]
   similar: [frank-dnevnik-anny-frank, dzheda-i-v-more-vodyatsya-krokodily, vestover-uchenitsa, brierli-dolgaya-doroga-domoy, sveybi-52-upryamye-zhenshchiny, keller-istoriya-moey-zhizni]
   confirmed_by: https://beta.livelib.ru/work/1005910588/reviews-ya-malala-kristina-lemb?page=2
