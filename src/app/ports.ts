@@ -25,7 +25,7 @@ export interface CatalogSource {
 
 export type SqlValue = string | number | null;
 
-/** The subset of op-sqlite's `DB` that the app uses. `sql` is a single statement. */
+/** The subset of op-sqlite's `DB` that the app uses. `sql` is a single statement. Statements run in call order. */
 export interface SqlConnection {
   execute: (sql: string, params?: SqlValue[]) => Promise<{ rows: unknown[] }>;
   /** Closes the connection and deletes its file. */

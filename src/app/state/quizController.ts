@@ -84,17 +84,28 @@ export function createQuizController(services: Services) {
     navigator.closeQuiz(nextRoute);
   }
 
+  /** Opens the result while it is being stored. If that fails, the last step returns. */
   async function finishQuiz(choices: Option[]): Promise<void> {
     store.setState({ choices, status: 'computingResult' });
     const reader = getReader();
     try {
       const result = await prefetch.takeResult(reader, choices);
-      await commitChange(['results'], (transaction) => saveResult(transaction, result), reader);
+      if (reader !== getReader()) return;
+      const pendingCommit = commitChange([], (transaction) => saveResult(transaction, result), reader);
       closeQuiz(prepareResultRoute(services, result));
+      await pendingCommit;
     } catch (error) {
-      store.setState({ status: 'answering' });
+      if (reader === getReader()) reopenLastStep();
       throw error;
     }
+  }
+
+  function reopenLastStep(): void {
+    const isResultOpen = store.getState().status === 'closed';
+    store.setState({ status: 'answering' });
+    if (!isResultOpen) return;
+    navigator.pop();
+    navigator.openQuiz();
   }
 
   async function submitChoice(option: Option): Promise<void> {

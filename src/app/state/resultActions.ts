@@ -1,6 +1,7 @@
 import type { Option, Wish } from '../../domain/catalog';
 import { toggleWish } from '../../domain/tastes';
 import type { StackRoute } from '../ports';
+import { sleep } from '../sleep';
 import { getRating, setRating } from '../storage/bookRatings';
 import type { IndexedCatalog } from '../storage/catalogCache';
 import { loadResult, saveResult, type QuizResult, type ResultPick } from '../storage/quizResults';
@@ -18,12 +19,19 @@ interface Dismissal {
   markBook: (transaction: ReaderExecutor) => Promise<(transaction: ReaderExecutor) => Promise<unknown>>;
 }
 
-/** Caches a new result, so that its screen renders on the first frame, and returns that screen's route. */
-export function prepareResultRoute({ queries, queryClient }: Services, result: QuizResult): StackRoute {
-  const { queryKey } = queries.getResult(result.id);
-  queryClient.setQueryData(queryKey, result);
-  // Reloaded after the first frame, in case a sync has finished since the ranking.
-  void queryClient.invalidateQueries({ queryKey });
+/** About how long the native navigator takes to mount a screen, during which the JavaScript thread is idle. */
+const NAVIGATION_DURATION_MS = 300;
+
+/**
+ * Caches a new result, so that its screen renders on the first frame, and returns that screen's route. Every
+ * screen that displays results reloads afterwards, this one too, in case a sync has finished since the ranking.
+ */
+export function prepareResultRoute(
+  { queries, queryClient, refreshWhenIdle }: Services,
+  result: QuizResult,
+): StackRoute {
+  queryClient.setQueryData(queries.getResult(result.id).queryKey, result);
+  void sleep(NAVIGATION_DURATION_MS).then(() => refreshWhenIdle('results'));
   return { name: 'result', props: { resultId: result.id } };
 }
 
@@ -32,7 +40,7 @@ export function createResultActions(services: Services) {
 
   function showNextSet(result: QuizResult, getChanges?: (catalog: IndexedCatalog) => Partial<ResultDraft>) {
     feedback.runTransition(async () => {
-      const nextResult = await commitWithCatalog(['results'], async (transaction, catalog) => {
+      const nextResult = await commitWithCatalog([], async (transaction, catalog) => {
         const draft = { ...createNextDraft(result), ...getChanges?.(catalog) };
         const rankedResult = await rankResult(transaction, catalog, draft);
         if (rankedResult.picks.length === 0) return null;

@@ -1,9 +1,9 @@
 import type { Option } from '../../domain/catalog';
 import { getChoicesKey } from '../../domain/quiz';
-import { sleep } from '../sleep';
 import type { CatalogCache } from '../storage/catalogCache';
 import type { QuizResult } from '../storage/quizResults';
 import type { ReaderDatabase } from '../storage/readerDatabase';
+import { waitForIdle } from '../timeSlicing';
 import { computeFirstResult } from './resultRanking';
 
 /** Computes the result of each ending while the reader is still reading the last step. Nothing is stored. */
@@ -20,7 +20,7 @@ export function createResultPrefetch(catalogCache: CatalogCache) {
     const ownResults = resultsByKey;
     const catalog = await catalogCache.loadIndexedCatalog();
     for (const choices of paths) {
-      await sleep(0);
+      await waitForIdle();
       if (ownResults !== resultsByKey) return;
       ownResults.set(getKey(catalog.id, choices), await computeFirstResult(reader, catalog, choices));
     }

@@ -56,9 +56,13 @@ export async function buildRequest(
   reader: ReaderExecutor,
   draft: ResultDraft,
 ): Promise<RecommendationRequest> {
-  const summaries = await listResultSummaries(reader);
+  const [summaries, ratedBooks, age, readBookIds] = await Promise.all([
+    listResultSummaries(reader),
+    listRatedBooks(reader),
+    getReaderAge(reader),
+    getReadBookIds(reader),
+  ]);
   const otherSets = summaries.filter(({ id, sittingId }) => sittingId === draft.sittingId && id !== draft.id);
-  const ratedBooks = await listRatedBooks(reader);
   const listRatedIds = (rating: Rating) =>
     ratedBooks.filter((book) => book.rating === rating).map((book) => book.id);
   return {
@@ -66,10 +70,10 @@ export async function buildRequest(
     choices: draft.choices,
     weights: draft.weights,
     tastes: draft.tastes,
-    age: (await getReaderAge(reader)) ?? MIN_READER_AGE,
+    age: age ?? MIN_READER_AGE,
     likedBookIds: listRatedIds('liked'),
     dislikedBookIds: listRatedIds('disliked'),
-    readBookIds: await getReadBookIds(reader),
+    readBookIds,
     shownBookIds: [...draft.earlierBookIds, ...otherSets.flatMap((summary) => summary.shownBookIds)],
     // Only older results count, so that dropping a wish restores the books from before it.
     history: summaries.slice(summaries.findIndex(({ id }) => id === draft.id) + 1),
@@ -83,8 +87,10 @@ async function loadPicks(
   candidates: Candidate[],
 ): Promise<ResultPick[]> {
   const bookIds = candidates.map((candidate) => candidate.book.id);
-  const books = await findCatalogRows(reader, 'books', bookIds, catalog.id);
-  const quotes = await findCatalogRows(reader, 'quotes', bookIds, catalog.id);
+  const [books, quotes] = await Promise.all([
+    findCatalogRows(reader, 'books', bookIds, catalog.id),
+    findCatalogRows(reader, 'quotes', bookIds, catalog.id),
+  ]);
   return candidates.map(({ book: profile, score, resembles }) => {
     const book = books.find(({ id }) => id === profile.id);
     if (!book) throw new Error(`Book id=${profile.id} is missing from catalog id=${catalog.id}`);

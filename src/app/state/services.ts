@@ -1,4 +1,4 @@
-import { QueryClient } from '@tanstack/react-query';
+import { notifyManager, QueryClient } from '@tanstack/react-query';
 import type { Ports } from '../ports';
 import { createCatalogCache, type IndexedCatalog } from '../storage/catalogCache';
 import { createDatabase } from '../storage/database';
@@ -9,11 +9,15 @@ import {
   type ReaderExecutor,
 } from '../storage/readerDatabase';
 import { createCatalogSync } from '../sync/catalogSync';
+import { waitForIdle } from '../timeSlicing';
 import { createErrorLog } from './errorLog';
 import { createFeedback } from './feedback';
 import { createQueries, isListQuery, type QueryScope } from './queries';
 
 export type Services = ReturnType<typeof createServices>;
+
+// The default is a timer, which would put a frame between a tap and its new state.
+notifyManager.setScheduler((notifyObservers) => void Promise.resolve().then(notifyObservers));
 
 /** Creates what the actions share. */
 export function createServices(ports: Ports) {
@@ -43,6 +47,12 @@ export function createServices(ports: Ports) {
     // The lists stay mounted in hidden tabs. They reload last, so that they do not delay the screen on top.
     await queryClient.invalidateQueries({ queryKey, predicate: (query) => !isListQuery(query) });
     await queryClient.invalidateQueries({ queryKey, predicate: isListQuery });
+  }
+
+  /** For a change that the screen on top already displays: the covered screens wait until it has rendered. */
+  async function refreshWhenIdle(scope: QueryScope): Promise<void> {
+    await waitForIdle();
+    await refreshQueries([scope]);
   }
 
   /** Runs `work` in a transaction, then reloads what the mounted screens display of `changedScopes`. */
@@ -86,6 +96,7 @@ export function createServices(ports: Ports) {
     feedback: createFeedback(logError),
     syncCatalog: createCatalogSync(ports.catalogSource, database, catalogCache),
     refreshQueries,
+    refreshWhenIdle,
     commitChange,
     commitWithCatalog,
     getReader,

@@ -2,7 +2,7 @@ import type { Option, Wish } from '../../domain/catalog';
 import { toggleFavourite, toggleWish, type Favourite, type Tastes } from '../../domain/tastes';
 import { setRating, type RatedBook, type Rating } from '../storage/bookRatings';
 import type { IndexedCatalog } from '../storage/catalogCache';
-import { loadStoredResult, saveResult } from '../storage/quizResults';
+import { loadStoredResult, saveResult, type QuizResult } from '../storage/quizResults';
 import { getKeptTastes, updateKeptTastes } from '../storage/readerData';
 import { strings } from '../strings';
 import { hasFavourite, haveCommonTaste, mergeTastes, subtractTastes } from './keptTastes';
@@ -13,29 +13,34 @@ type TastesUpdate = (tastes: Tastes) => Tastes;
 
 /** An action with a `resultId` changes the tastes of that result alone. Without one it changes the kept tastes. */
 export function createTasteActions(services: Services) {
-  const { commitChange, commitWithCatalog, feedback, navigator, queries, queryClient } = services;
+  const { commitChange, commitWithCatalog, feedback, getReader, navigator, queries, queryClient } = services;
 
   function changeKeptTastes(update: TastesUpdate): Promise<void> {
     return commitChange(['settings'], (transaction) => updateKeptTastes(transaction, update));
+  }
+
+  function displayResult(result: QuizResult): void {
+    const { queryKey } = queries.getResult(result.id);
+    void queryClient.cancelQueries({ queryKey });
+    queryClient.setQueryData(queryKey, result);
   }
 
   async function rerankResult(
     resultId: string,
     update: (draft: ResultDraft, catalog: IndexedCatalog) => ResultDraft,
   ): Promise<void> {
-    const result = await commitWithCatalog(['results'], async (transaction, catalog) => {
+    await commitWithCatalog([], async (transaction, catalog) => {
       // Read inside the transaction, so that two quick taps on different chips both apply.
       const storedResult = await loadStoredResult(transaction, resultId);
-      if (!storedResult) return null;
+      if (!storedResult) return;
       const rankedResult = await rankResult(transaction, catalog, update(storedResult, catalog));
+      // Displayed before it is stored. The reload below reverts it after a failure.
+      if (transaction.schema === getReader().schema) displayResult(rankedResult);
       await saveResult(transaction, rankedResult);
       const droppedTastes = subtractTastes(storedResult.tastes, rankedResult.tastes);
       if (haveCommonTaste(droppedTastes, await getKeptTastes(transaction)))
         feedback.showSnackbar(strings.tastes.stillKept);
-      return rankedResult;
-    });
-    // The screen need not wait for the query to reload.
-    queryClient.setQueryData(queries.getResult(resultId).queryKey, result);
+    }).finally(() => void services.refreshWhenIdle('results'));
   }
 
   function changeTastes(resultId: string | undefined, update: TastesUpdate): Promise<void> {

@@ -31,6 +31,8 @@ export interface CatalogCache {
   loadIndexedCatalog: () => Promise<IndexedCatalog>;
   /** A sync retains this catalog's rows, because its index may still be loading. */
   getLoadedCatalogId: () => number | null;
+  /** Call in the transaction that activates a catalog. */
+  markStale: () => void;
   /** Call after the database is replaced, because the new one reuses catalog ids. */
   clear: () => void;
 }
@@ -64,16 +66,16 @@ async function fillIndex(database: Database, catalogId: number, index: CatalogIn
 
 export function createCatalogCache(database: Database): CatalogCache {
   let loadedCatalog: LoadedCatalog | undefined;
+  let loadActiveCatalog = memoizeLoader(readActiveCatalog);
 
   async function loadCatalog(transaction: SqlExecutor, id: number): Promise<LoadedCatalog> {
-    const baseTables = {
-      steps: await listCatalogRows(transaction, 'steps', id),
-      options: await listCatalogRows(transaction, 'options', id),
-      wishes: await listCatalogRows(transaction, 'wishes', id),
-      tags: await listCatalogRows(transaction, 'tags', id),
-      books: [],
-      known_titles: [],
-    };
+    const [steps, options, wishes, tags] = await Promise.all([
+      listCatalogRows(transaction, 'steps', id),
+      listCatalogRows(transaction, 'options', id),
+      listCatalogRows(transaction, 'wishes', id),
+      listCatalogRows(transaction, 'tags', id),
+    ]);
+    const baseTables = { steps, options, wishes, tags, books: [], known_titles: [] };
     const loadIndex = memoizeLoader(() => fillIndex(database, id, createCatalogIndex(baseTables)));
     const loadSearchEntries = memoizeLoader(async () =>
       collectInSlices(iterateSearchEntries(await loadIndex())),
@@ -81,7 +83,7 @@ export function createCatalogCache(database: Database): CatalogCache {
     return { id, baseIndex: createCatalogIndex(baseTables), loadIndex, loadSearchEntries };
   }
 
-  function loadActiveCatalog(): Promise<LoadedCatalog> {
+  function readActiveCatalog(): Promise<LoadedCatalog> {
     return database.runTransaction(async (transaction) => {
       const activeCatalog = await getActiveCatalog(transaction);
       if (!activeCatalog) throw new Error('sync_state has no active catalog');
@@ -91,15 +93,21 @@ export function createCatalogCache(database: Database): CatalogCache {
     });
   }
 
+  function markStale(): void {
+    loadActiveCatalog = memoizeLoader(readActiveCatalog);
+  }
+
   return {
-    loadActiveCatalog,
+    loadActiveCatalog: () => loadActiveCatalog(),
     loadIndexedCatalog: async () => {
       const { id, loadIndex } = await loadActiveCatalog();
       return { id, index: await loadIndex() };
     },
     getLoadedCatalogId: () => loadedCatalog?.id ?? null,
+    markStale,
     clear: () => {
       loadedCatalog = undefined;
+      markStale();
     },
   };
 }

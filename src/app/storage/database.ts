@@ -62,12 +62,14 @@ export async function applyMigrations(
 
 async function initializeConnection(connection: SqlConnection): Promise<SqlExecutor> {
   const executor = createExecutor(connection);
-  await executor.query('PRAGMA foreign_keys = ON');
-  // Overwrites deleted rows, so that a forgotten result cannot be recovered from the file.
-  await executor.query('PRAGMA secure_delete = ON');
-  // A sort or a statement journal would otherwise spill a guest's rows to a temporary file.
-  await executor.query('PRAGMA temp_store = MEMORY');
-  const storedVersion = await getSchemaVersion(executor);
+  const [storedVersion] = await Promise.all([
+    getSchemaVersion(executor),
+    executor.query('PRAGMA foreign_keys = ON'),
+    // Overwrites deleted rows, so that a forgotten result cannot be recovered from the file.
+    executor.query('PRAGMA secure_delete = ON'),
+    // A sort or a statement journal would otherwise spill a guest's rows to a temporary file.
+    executor.query('PRAGMA temp_store = MEMORY'),
+  ]);
   if (storedVersion > migrations.length) {
     throw new StorageError(
       `user_version=${storedVersion} exceeds the latest migration (${migrations.length})`,
@@ -88,7 +90,7 @@ export function createDatabase(openConnection: () => Promise<SqlConnection>): Da
   let executor: SqlExecutor | undefined;
   const queue = new PQueue({ concurrency: 1 });
 
-  function enqueueTask<Result>(task: (executor: SqlExecutor) => Promise<Result>): Promise<Result> {
+  function enqueueTask<Result>(task: (executor: SqlExecutor) => Result | Promise<Result>): Promise<Result> {
     return queue.add(async () => {
       connection ??= await openConnection().catch(throwStorageError);
       executor ??= await initializeConnection(connection);
@@ -96,8 +98,16 @@ export function createDatabase(openConnection: () => Promise<SqlConnection>): Da
     });
   }
 
+  /** Holds the queue only to send the statement, so that concurrent queries share one round trip to SQLite's thread. */
+  async function runQuery<Row>(sql: string, params?: SqlValue[]): Promise<Row[]> {
+    const { pendingRows } = await enqueueTask((executor) => ({
+      pendingRows: executor.query<Row>(sql, params),
+    }));
+    return pendingRows;
+  }
+
   return {
-    query: (sql, params) => enqueueTask((executor) => executor.query(sql, params)),
+    query: runQuery,
     runTransaction: (work) => enqueueTask((executor) => runInTransaction(executor, work)),
     deleteIf: (work) =>
       queue.add(async () => {

@@ -42,7 +42,7 @@ function isNewerRelease(meta: CatalogMeta, catalog: CatalogInfo): boolean {
 export function createCatalogSync(
   source: CatalogSource,
   database: Database,
-  catalogCache: Pick<CatalogCache, 'getLoadedCatalogId'>,
+  catalogCache: Pick<CatalogCache, 'getLoadedCatalogId' | 'markStale'>,
 ): (onProgress?: ProgressListener) => Promise<SyncOutcome> {
   let runningSync: Promise<SyncOutcome> | undefined;
 
@@ -91,6 +91,7 @@ export function createCatalogSync(
         updatedAt: meta.updated_at,
         ...bookCounts,
       });
+      catalogCache.markStale();
     });
   }
 

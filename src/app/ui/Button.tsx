@@ -1,11 +1,12 @@
 import { StyleSheet, View, type AccessibilityProps, type StyleProp, type ViewStyle } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { useTheme } from 'react-native-paper';
 import { Icon } from './Icon';
 import type { IconName } from './iconPaths';
 import { Text } from './Text';
 import { getPressedColor } from './theme';
 import { MIN_TOUCH_TARGET, radii, spacing } from './tokens';
 import { useLargeText } from './layoutMetrics';
+import { Touchable } from './Touchable';
 
 export interface ButtonProps extends AccessibilityProps {
   label: string;
@@ -47,7 +48,7 @@ export function Button({
     destructive: { backgroundColor: 'transparent', color: colors.error },
   }[mode];
   return (
-    <TouchableRipple
+    <Touchable
       role="button"
       aria-label={formatAccessibleName(label, subject)}
       borderless
@@ -67,7 +68,7 @@ export function Button({
         </Text>
         {trailingIcon && <Icon name={trailingIcon} color={color} size={16} />}
       </View>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 
@@ -78,7 +79,7 @@ interface IconButtonProps extends Pick<ButtonProps, 'label' | 'subject' | 'onPre
 export function IconButton({ icon, label, subject, onPress }: IconButtonProps) {
   const { colors } = useTheme();
   return (
-    <TouchableRipple
+    <Touchable
       role="button"
       aria-label={formatAccessibleName(label, subject)}
       borderless
@@ -86,7 +87,7 @@ export function IconButton({ icon, label, subject, onPress }: IconButtonProps) {
       style={styles.iconButton}
     >
       <Icon name={icon} color={colors.onSurface} size={24} />
-    </TouchableRipple>
+    </Touchable>
   );
 }
 

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, type ViewProps } from 'react-native';
-import { Surface, useTheme } from 'react-native-paper';
+import { StyleSheet, View, type ViewProps } from 'react-native';
+import { useTheme } from 'react-native-paper';
 import { radii, spacing } from './tokens';
 
 interface CardProps extends Pick<ViewProps, 'role' | 'testID'> {
@@ -16,14 +16,7 @@ export function Card({ backgroundColor, isPadded = true, ...props }: CardProps) 
     backgroundColor: backgroundColor ?? colors.surface,
     borderColor: backgroundColor ?? colors.outlineVariant,
   };
-  return (
-    <Surface
-      mode="flat"
-      elevation={0}
-      {...props}
-      style={[styles.card, isPadded && styles.padded, cardColors]}
-    />
-  );
+  return <View {...props} style={[styles.card, isPadded && styles.padded, cardColors]} />;
 }
 
 const styles = StyleSheet.create({

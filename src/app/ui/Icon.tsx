@@ -1,4 +1,4 @@
-import { View } from 'react-native';
+import { memo } from 'react';
 import Svg, { Path } from 'react-native-svg';
 import { iconPaths, type IconName } from './iconPaths';
 
@@ -9,19 +9,17 @@ interface IconProps {
   isFilled?: boolean;
 }
 
-export function Icon({ name, color, size = 22, isFilled = false }: IconProps) {
+export const Icon = memo(function Icon({ name, color, size = 22, isFilled = false }: IconProps) {
   return (
-    <View aria-hidden>
-      <Svg width={size} height={size} viewBox="0 0 24 24">
-        <Path
-          d={iconPaths[name]}
-          fill={isFilled ? color : 'none'}
-          stroke={color}
-          strokeWidth={2}
-          strokeLinecap="round"
-          strokeLinejoin="round"
-        />
-      </Svg>
-    </View>
+    <Svg aria-hidden width={size} height={size} viewBox="0 0 24 24">
+      <Path
+        d={iconPaths[name]}
+        fill={isFilled ? color : 'none'}
+        stroke={color}
+        strokeWidth={2}
+        strokeLinecap="round"
+        strokeLinejoin="round"
+      />
+    </Svg>
   );
-}
+});

@@ -1,6 +1,6 @@
 import { Children, Fragment, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Divider, TouchableRipple, useTheme } from 'react-native-paper';
+import { Divider, useTheme } from 'react-native-paper';
 import { getExpandableProps } from './accessibilityProps';
 import { Card } from './Card';
 import { Icon } from './Icon';
@@ -8,6 +8,7 @@ import type { IconName } from './iconPaths';
 import { useLargeText } from './layoutMetrics';
 import { Text, TextInsetContext, type TextProps } from './Text';
 import { spacing } from './tokens';
+import { Touchable } from './Touchable';
 
 const ICON_SIZE = 24;
 
@@ -63,14 +64,14 @@ interface LinkRowProps extends RowContentProps {
 
 export function LinkRow({ onPress, accessibilityHint, isExpanded, ...contentProps }: LinkRowProps) {
   return (
-    <TouchableRipple
+    <Touchable
       role="button"
       accessibilityHint={accessibilityHint}
       {...(isExpanded !== undefined && getExpandableProps(isExpanded))}
       onPress={onPress}
     >
       <RowContent trailingIcon="chevronRight" {...contentProps} />
-    </TouchableRipple>
+    </Touchable>
   );
 }
 

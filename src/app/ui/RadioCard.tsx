@@ -1,10 +1,11 @@
 import type { ReactNode, Ref } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { useTheme } from 'react-native-paper';
 import { getCheckableProps } from './accessibilityProps';
 import { Icon } from './Icon';
 import { getPressedColor } from './theme';
 import { radii, spacing } from './tokens';
+import { Touchable } from './Touchable';
 
 /** The tick lies over the top right corner of the content, so that checking a card reflows nothing. */
 export const TICK_SIZE = 24;
@@ -26,7 +27,7 @@ export function RadioCard({ isChecked, style, renderContent, ...props }: RadioCa
     ? { backgroundColor: colors.secondaryContainer, borderColor: colors.onBackground }
     : { backgroundColor: colors.surface, borderColor: colors.outlineVariant };
   return (
-    <TouchableRipple
+    <Touchable
       {...getCheckableProps('radio', isChecked)}
       borderless
       rippleColor={getPressedColor(textColor ?? colors.primary)}
@@ -41,7 +42,7 @@ export function RadioCard({ isChecked, style, renderContent, ...props }: RadioCa
           </View>
         )}
       </View>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 

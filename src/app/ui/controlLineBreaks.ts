@@ -12,6 +12,8 @@ function hyphenateWord(word: string): string {
  * keeps a dash from starting a line. Other words stay whole, because screen readers may pause at a soft hyphen.
  */
 export function controlLineBreaks(text: string, lineLength: number): string {
+  // Most texts need neither change, and every Text calls this on every render.
+  if (!text.includes(' —') && text.split(' ').every((word) => word.length <= lineLength)) return text;
   return text
     .replace(/\S+/g, (word) => (word.length > lineLength ? hyphenateWord(word) : word))
     .replace(/\S+ —/g, (phrase) =>

@@ -1,5 +1,4 @@
 import { StyleSheet } from 'react-native';
-import { TouchableRipple } from 'react-native-paper';
 import type { ReaderAge } from '../../../domain/catalog';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
@@ -12,6 +11,7 @@ import { Screen, ScrollContent } from '../../ui/Screen';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
+import { Touchable } from '../../ui/Touchable';
 import { useIsGuest } from '../../ui/useGuestMode';
 
 interface AnswerCardProps {
@@ -24,12 +24,12 @@ interface AnswerCardProps {
 function AnswerCard({ emblem, title, body, onPress }: AnswerCardProps) {
   return (
     <Card isPadded={false}>
-      <TouchableRipple role="button" onPress={onPress} style={styles.answer}>
+      <Touchable role="button" onPress={onPress} style={styles.answer}>
         <MediaRow media={<Emblem name={emblem} size={72} />}>
           <Text variant="titleMedium">{title}</Text>
           <Text isMuted>{body}</Text>
         </MediaRow>
-      </TouchableRipple>
+      </Touchable>
     </Card>
   );
 }

@@ -1,6 +1,5 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { TouchableRipple } from 'react-native-paper';
 import { useApp } from '../../appContext';
 import { formatDateTime } from '../../format';
 import type { QuizResult } from '../../storage/quizResults';
@@ -13,6 +12,7 @@ import { CoverRow } from '../../ui/CoverRow';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
+import { Touchable } from '../../ui/Touchable';
 
 export const HistoryCard = memo(function HistoryCard({ result }: { result: QuizResult }) {
   const { history, navigation } = useApp();
@@ -30,7 +30,7 @@ export const HistoryCard = memo(function HistoryCard({ result }: { result: QuizR
           onPress={() => history.deleteResult(result)}
         />
       </View>
-      <TouchableRipple
+      <Touchable
         role="button"
         onPress={() => navigation.openScreen({ name: 'result', props: { resultId: result.id } })}
       >
@@ -38,7 +38,7 @@ export const HistoryCard = memo(function HistoryCard({ result }: { result: QuizR
           <ChoiceSummary choices={result.choices} />
           {result.picks.length > 0 && <CoverRow picks={result.picks} />}
         </Stack>
-      </TouchableRipple>
+      </Touchable>
     </Card>
   );
 }, arePropsDeepEqual);

@@ -1,6 +1,6 @@
 import { useQuery } from '@tanstack/react-query';
 import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { useTheme } from 'react-native-paper';
 import { MIN_READER_AGE } from '../../../domain/catalog';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
@@ -10,6 +10,7 @@ import { Icon } from '../../ui/Icon';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
+import { Touchable } from '../../ui/Touchable';
 
 /** Shows the books but not the answers, because other people pick up a teenager's phone. */
 export function LastResultCard() {
@@ -21,7 +22,7 @@ export function LastResultCard() {
   if (age !== 'adult' && result.picks.some(({ book }) => book.age_min > age)) return null;
   return (
     <Card isPadded={false}>
-      <TouchableRipple
+      <Touchable
         role="button"
         onPress={() => navigation.openScreen({ name: 'result', props: { resultId: result.id } })}
       >
@@ -34,7 +35,7 @@ export function LastResultCard() {
           </View>
           <CoverRow picks={result.picks} />
         </Stack>
-      </TouchableRipple>
+      </Touchable>
     </Card>
   );
 }

@@ -1,11 +1,12 @@
 import { startTransition, useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
 import { getExpandableProps } from '../../ui/accessibilityProps';
 import { Icon } from '../../ui/Icon';
 import { Stack } from '../../ui/Stack';
 import { radii, spacing } from '../../ui/tokens';
+import { Touchable } from '../../ui/Touchable';
 import type { Scroller } from '../../ui/useScroller';
 
 /** The chevron lies over the top right corner of the header. */
@@ -45,7 +46,7 @@ export function Disclosure({
 
   return (
     <>
-      <TouchableRipple
+      <Touchable
         ref={headerRef}
         role="button"
         borderless
@@ -63,7 +64,7 @@ export function Disclosure({
             />
           </View>
         </Stack>
-      </TouchableRipple>
+      </Touchable>
       {isExpanded && (
         <Stack gap="sm" onLayout={scrollIfPending}>
           {children}

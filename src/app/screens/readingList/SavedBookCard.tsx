@@ -1,6 +1,6 @@
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Divider, TouchableRipple, useTheme } from 'react-native-paper';
+import { Divider, useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
 import type { SavedBook } from '../../storage/savedBookList';
 import { strings } from '../../strings';
@@ -11,6 +11,7 @@ import { Card } from '../../ui/Card';
 import { ReadToggle } from '../../ui/ReadToggle';
 import { Text } from '../../ui/Text';
 import { radii, spacing } from '../../ui/tokens';
+import { Touchable } from '../../ui/Touchable';
 import { SwipeActions } from './SwipeActions';
 
 export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedBook: SavedBook }) {
@@ -27,7 +28,7 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
       right={{ icon: 'trash', color: colors.error, onTrigger: removeBook }}
     >
       <Card role="article" isPadded={false}>
-        <TouchableRipple
+        <Touchable
           role="button"
           onPress={() => navigation.openScreen({ name: 'book', props: { bookId: book.id } })}
           style={styles.summary}
@@ -42,7 +43,7 @@ export const SavedBookCard = memo(function SavedBookCard({ savedBook }: { savedB
               </Text>
             )}
           </BookSummary>
-        </TouchableRipple>
+        </Touchable>
         <Divider horizontalInset />
         <View style={styles.actions}>
           <ReadToggle

@@ -1,5 +1,4 @@
 import { StyleSheet, View } from 'react-native';
-import { TouchableRipple } from 'react-native-paper';
 import type { Option } from '../../../domain/catalog';
 import { Emblem } from '../../ui/emblem/Emblem';
 import { RowGroup } from '../../ui/ListRow';
@@ -7,6 +6,7 @@ import { MediaRow } from '../../ui/MediaRow';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
+import { Touchable } from '../../ui/Touchable';
 
 interface CardOffersProps {
   title: string;
@@ -21,14 +21,14 @@ export function CardOffers({ title, options, onSelect }: CardOffersProps) {
       <Text variant="titleSmall">{title}</Text>
       <RowGroup>
         {options.map((option) => (
-          <TouchableRipple key={option.id} role="button" onPress={() => onSelect(option)}>
+          <Touchable key={option.id} role="button" onPress={() => onSelect(option)}>
             <View style={styles.offer}>
               <MediaRow media={<Emblem name={option.emblem} size={56} />}>
                 <Text variant="titleSmall">{option.title}</Text>
                 {option.body !== '' && <Text isMuted>{option.body}</Text>}
               </MediaRow>
             </View>
-          </TouchableRipple>
+          </Touchable>
         ))}
       </RowGroup>
     </Stack>

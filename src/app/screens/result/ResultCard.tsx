@@ -1,6 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
 import { StyleSheet } from 'react-native';
-import { TouchableRipple } from 'react-native-paper';
 import { getShortAnnotation } from '../../../domain/text';
 import { useApp } from '../../appContext';
 import type { QuizResult, ResultPick } from '../../storage/quizResults';
@@ -16,6 +15,7 @@ import { SaveButton } from '../../ui/SaveButton';
 import { Stack, WrappingRow } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { spacing } from '../../ui/tokens';
+import { Touchable } from '../../ui/Touchable';
 import { BookTraits } from './BookTraits';
 
 interface ResultCardProps {
@@ -45,7 +45,7 @@ export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
   return (
     <Card role="article" isPadded={false}>
       {/* A shortcut for touch. Screen readers and keyboards reach the text and the Details button. */}
-      <TouchableRipple accessible={false} focusable={false} onPress={openBook}>
+      <Touchable accessible={false} focusable={false} onPress={openBook}>
         <Stack gap="md" style={styles.summary}>
           <MediaRow media={<BookCover book={book} width={72} />}>
             <Heading level={2}>{book.title}</Heading>
@@ -56,7 +56,7 @@ export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
           <BookTraits pick={pick} picks={result.picks} />
           <Text testID="short-annotation">{getShortAnnotation(book.annotation)}</Text>
         </Stack>
-      </TouchableRipple>
+      </Touchable>
       {quote && <QuoteBlock book={book} quote={quote} />}
       <Stack gap="xs" style={styles.footer}>
         <WrappingRow gap="sm">

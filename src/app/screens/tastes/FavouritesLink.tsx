@@ -1,18 +1,19 @@
 import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { Icon } from '../../ui/Icon';
 import { useLargeText } from '../../ui/layoutMetrics';
 import { Text } from '../../ui/Text';
 import { radii, spacing } from '../../ui/tokens';
+import { Touchable } from '../../ui/Touchable';
 
 /** «Похоже на…». It looks like the search field that it opens. */
 export function FavouritesLink({ resultId }: { resultId?: string }) {
   const { colors } = useTheme();
   const { navigation } = useApp();
   return (
-    <TouchableRipple
+    <Touchable
       role="button"
       borderless
       onPress={() => navigation.openScreen({ name: 'favourites', props: { resultId } })}
@@ -27,7 +28,7 @@ export function FavouritesLink({ resultId }: { resultId?: string }) {
           </Text>
         </View>
       </View>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 
