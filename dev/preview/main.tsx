@@ -40,7 +40,8 @@ function startPreview(): void {
     writeLog: (entry) => console.warn(entry),
   });
   if (fontScale !== 1) emulateFontScale(fontScale);
-  addBrowserSemantics();
+  // The benchmarks turn these off, because a phone does not pay for them.
+  if (urlParameters.get('semantics') !== 'off') addBrowserSemantics();
   ignoreClicksAfterDrag();
   connectBrowserBack(app, appNavigator, store);
   root.render(<PreviewShell app={app} navigator={appNavigator} store={store} />);

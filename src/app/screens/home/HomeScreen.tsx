@@ -29,6 +29,13 @@ function ReadingListRow() {
   );
 }
 
+function RefreshButton() {
+  const { launch } = useApp();
+  const isRefreshing = useStore(launch.store, (state) => state.isRefreshing);
+  const label = isRefreshing ? strings.sync.refreshing : strings.sync.refresh;
+  return <Button icon="refresh" label={label} onPress={launch.refreshCatalog} />;
+}
+
 function RefreshableContent({ children }: { children: ReactNode }) {
   const { colors } = useTheme();
   const { launch } = useApp();
@@ -46,11 +53,6 @@ function RefreshableContent({ children }: { children: ReactNode }) {
       }
     >
       {children}
-      <Button
-        icon="refresh"
-        label={isRefreshing ? strings.sync.refreshing : strings.sync.refresh}
-        onPress={launch.refreshCatalog}
-      />
     </ScrollContent>
   );
 }
@@ -65,24 +67,25 @@ export function HomeScreen() {
         <QuizInvitation />
         <TastesCard />
         <LastResultCard />
-        <RowGroup>
-          <ReadingListRow />
-          <LinkRow
-            icon="history"
-            title={strings.history.hint}
-            onPress={() => navigation.selectTab('history')}
-          />
-          <GuestModeRow />
-          <LinkRow
-            icon="info"
-            title={strings.about.title}
-            onPress={() => navigation.openScreen({ name: 'about' })}
-          />
-        </RowGroup>
+        <Deferred>
+          <RowGroup>
+            <ReadingListRow />
+            <LinkRow
+              icon="history"
+              title={strings.history.hint}
+              onPress={() => navigation.selectTab('history')}
+            />
+            <GuestModeRow />
+            <LinkRow
+              icon="info"
+              title={strings.about.title}
+              onPress={() => navigation.openScreen({ name: 'about' })}
+            />
+          </RowGroup>
+          <RefreshButton />
+          <CatalogPreloader />
+        </Deferred>
       </RefreshableContent>
-      <Deferred>
-        <CatalogPreloader />
-      </Deferred>
     </Screen>
   );
 }

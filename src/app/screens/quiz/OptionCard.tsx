@@ -1,5 +1,6 @@
 import { memo, useRef, useState } from 'react';
 import type { View } from 'react-native';
+import { useStore } from 'zustand';
 import type { Option } from '../../../domain/catalog';
 import { useApp } from '../../appContext';
 import { Emblem } from '../../ui/emblem/Emblem';
@@ -13,13 +14,13 @@ export const EMBLEM_SIZE = 64;
 
 interface OptionCardProps {
   option: Option;
-  isChosen: boolean;
   /** Called if the card is already chosen when it appears, as it is after Back. */
   revealView: (view: View | null) => void;
 }
 
-export const OptionCard = memo(function OptionCard({ option, isChosen, revealView }: OptionCardProps) {
+export const OptionCard = memo(function OptionCard({ option, revealView }: OptionCardProps) {
   const { quiz } = useApp();
+  const isChosen = useStore(quiz.store, ({ choices }) => choices.some(({ id }) => id === option.id));
   const isTickBesideTitle = !useLargeText();
   const cardRef = useRef<View>(null);
   const revealCard = useFirstLayout(() => revealView(cardRef.current));

@@ -1,9 +1,10 @@
-import { Fragment, useMemo } from 'react';
+import { Fragment, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useTheme } from 'react-native-paper';
 import type { Option, ReaderAge } from '../../../domain/catalog';
 import type { CatalogIndex } from '../../../domain/catalogIndex';
 import { getOtherCardGroups, type CardGroup } from '../../../domain/quizCards';
+import { useApp } from '../../appContext';
 import { strings } from '../../strings';
 import { Emblem } from '../../ui/emblem/Emblem';
 import { EmblemMosaic } from '../../ui/EmblemMosaic';
@@ -54,13 +55,13 @@ interface OtherCardsProps {
   index: CatalogIndex;
   earlierChoices: Option[];
   age: ReaderAge;
-  chosenOptionId: string | undefined;
   scroller: Scroller;
 }
 
 /** «Другое»: every card of the step that the earlier choices do not suggest. */
-export function OtherCards({ index, earlierChoices, age, chosenOptionId, scroller }: OtherCardsProps) {
+export function OtherCards({ index, earlierChoices, age, scroller }: OtherCardsProps) {
   const { colors } = useTheme();
+  const [initialChoices] = useState(useApp().quiz.store.getState().choices);
   const groups = useMemo(() => getOtherCardGroups(index, earlierChoices, age), [index, earlierChoices, age]);
   if (groups.length === 0) return null;
 
@@ -69,15 +70,10 @@ export function OtherCards({ index, earlierChoices, age, chosenOptionId, scrolle
   const previewTitles = areGroupsCollapsed ? groups.map(getGroupTitle) : options.map(({ title }) => title);
   // One emblem of each group comes first, so that the mosaic shows the variety.
   const previewOptions = [...new Set([...groups.flatMap((group) => group.options.slice(0, 1)), ...options])];
-  const isChosen = (option: Option) => option.id === chosenOptionId;
+  const isChosen = (option: Option) => initialChoices.some(({ id }) => id === option.id);
   const renderCards = (group: CardGroup) =>
     group.options.map((option) => (
-      <OptionCard
-        key={option.id}
-        option={option}
-        isChosen={isChosen(option)}
-        revealView={scroller.revealView}
-      />
+      <OptionCard key={option.id} option={option} revealView={scroller.revealView} />
     ));
 
   return (

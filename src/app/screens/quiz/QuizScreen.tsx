@@ -1,5 +1,6 @@
-import { useMemo } from 'react';
+import { memo } from 'react';
 import { useStore } from 'zustand';
+import { useShallow } from 'zustand/react/shallow';
 import { MIN_READER_AGE, STEP_IDS } from '../../../domain/catalog';
 import { useApp } from '../../appContext';
 import { strings } from '../../strings';
@@ -10,10 +11,31 @@ import { Screen } from '../../ui/Screen';
 import { QuizProgress } from './QuizProgress';
 import { QuizStep } from './QuizStep';
 
-export function QuizScreen() {
+const QuizBackButton = memo(function QuizBackButton() {
   const { feedback, quiz } = useApp();
-  const { index, status, ageQuestion, age, stepIndex, cards, choices } = useStore(quiz.store);
-  const earlierChoices = useMemo(() => choices.slice(0, stepIndex), [choices, stepIndex]);
+  return (
+    <IconButton icon="back" label={strings.common.back} onPress={() => feedback.runTransition(quiz.goBack)} />
+  );
+});
+
+/** It does not subscribe to the current step's choice, so the last pick re-renders one card. */
+export function QuizScreen() {
+  const { quiz } = useApp();
+  const { index, isConfirmingQuit, ageQuestion, age, stepIndex, cards } = useStore(
+    quiz.store,
+    useShallow(({ index, status, ageQuestion, age, stepIndex, cards }) => ({
+      index,
+      ageQuestion,
+      age,
+      stepIndex,
+      cards,
+      isConfirmingQuit: status === 'confirmingQuit',
+    })),
+  );
+  const earlierChoices = useStore(
+    quiz.store,
+    useShallow((state) => state.choices.slice(0, state.stepIndex)),
+  );
   const step = index?.steps.find(({ id }) => id === STEP_IDS[stepIndex]);
   if (!index || !step) throw new Error(`The quiz has no step at stepIndex=${stepIndex}`);
 
@@ -22,11 +44,7 @@ export function QuizScreen() {
     <Screen
       topBar={
         <>
-          <IconButton
-            icon="back"
-            label={strings.common.back}
-            onPress={() => feedback.runTransition(quiz.goBack)}
-          />
+          <QuizBackButton />
           {!isAskingAge && (
             <>
               <QuizProgress stepNumber={stepIndex + 1} />
@@ -46,10 +64,9 @@ export function QuizScreen() {
           cards={cards}
           index={index}
           age={age ?? MIN_READER_AGE}
-          chosenOptionId={choices[stepIndex]?.id}
         />
       )}
-      {status === 'confirmingQuit' && (
+      {isConfirmingQuit && (
         <ConfirmDialog
           title={strings.quiz.quitTitle}
           body={strings.quiz.quitBody}

@@ -21,11 +21,10 @@ interface QuizStepProps {
   index: CatalogIndex;
   earlierChoices: Option[];
   age: ReaderAge;
-  chosenOptionId: string | undefined;
 }
 
 export function QuizStep({ prompt, cards, ...otherCardsProps }: QuizStepProps) {
-  const { earlierChoices, chosenOptionId } = otherCardsProps;
+  const { earlierChoices } = otherCardsProps;
   const isLargeText = useLargeText();
   const { scroller, scrollProps } = useScroller();
   // A step is not a navigation event, so a screen reader would not notice it.
@@ -35,21 +34,18 @@ export function QuizStep({ prompt, cards, ...otherCardsProps }: QuizStepProps) {
       <Heading level={1}>{prompt}</Heading>
       {earlierChoices.length > 0 && !isLargeText && <ChoiceSummary choices={earlierChoices} />}
       {cards.length === 0 && <Text isMuted>{strings.quiz.noOptions}</Text>}
-      <SlideIn index={0}>
-        <Stack gap="sm" role="radiogroup" aria-label={prompt}>
-          {cards.map((option) => (
-            <OptionCard
-              key={option.id}
-              option={option}
-              isChosen={option.id === chosenOptionId}
-              revealView={scroller.revealView}
-            />
-          ))}
-          <Deferred>
-            <OtherCards {...otherCardsProps} scroller={scroller} />
-          </Deferred>
-        </Stack>
-      </SlideIn>
+      <Deferred>
+        <SlideIn index={0}>
+          <Stack gap="sm" role="radiogroup" aria-label={prompt}>
+            {cards.map((option) => (
+              <OptionCard key={option.id} option={option} revealView={scroller.revealView} />
+            ))}
+            <Deferred>
+              <OtherCards {...otherCardsProps} scroller={scroller} />
+            </Deferred>
+          </Stack>
+        </SlideIn>
+      </Deferred>
     </ScrollContent>
   );
 }

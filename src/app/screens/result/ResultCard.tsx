@@ -8,6 +8,7 @@ import { BookCover } from '../../ui/BookCover';
 import { WithdrawnNote } from '../../ui/BookSummary';
 import { Button } from '../../ui/Button';
 import { Card } from '../../ui/Card';
+import { Deferred } from '../../ui/Deferred';
 import { Heading } from '../../ui/Heading';
 import { MediaRow } from '../../ui/MediaRow';
 import { QuoteBlock } from '../../ui/QuoteBlock';
@@ -25,11 +26,9 @@ interface ResultCardProps {
   onDismiss: () => void;
 }
 
-export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
-  const { navigation, queries, results } = useApp();
-  const { book, quote } = pick;
-  const openBook = () =>
-    navigation.openScreen({ name: 'book', props: { bookId: book.id, resultId: result.id } });
+function CardActions({ result, pick, onDismiss, openBook }: ResultCardProps & { openBook: () => void }) {
+  const { queries, results } = useApp();
+  const { book } = pick;
   const { data: isRead } = useQuery({
     ...queries.getReadingStatus(book.id),
     placeholderData: null,
@@ -42,6 +41,48 @@ export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
     },
     { label: strings.tastes.ratings.disliked, dismissPick: results.dislikePick },
   ];
+  return (
+    <Stack gap="xs" style={styles.footer}>
+      <WrappingRow gap="sm">
+        <SaveButton
+          key={book.id}
+          displayedBook={pick}
+          savedLabel={strings.book.saved}
+          onReadPress={openBook}
+          style={styles.button}
+        />
+        <Button
+          mode="outlined"
+          label={strings.result.details}
+          subject={book.title}
+          onPress={openBook}
+          style={styles.button}
+        />
+      </WrappingRow>
+      <WrappingRow gap="sm">
+        {dismissals.map(({ label, dismissPick }) => (
+          <Button
+            key={label}
+            label={label}
+            subject={book.title}
+            onPress={() => {
+              dismissPick(result.id, pick);
+              onDismiss();
+            }}
+            style={styles.button}
+          />
+        ))}
+      </WrappingRow>
+    </Stack>
+  );
+}
+
+export function ResultCard(props: ResultCardProps) {
+  const { navigation } = useApp();
+  const { result, pick } = props;
+  const { book, quote } = pick;
+  const openBook = () =>
+    navigation.openScreen({ name: 'book', props: { bookId: book.id, resultId: result.id } });
   return (
     <Card role="article" isPadded={false}>
       {/* A shortcut for touch. Screen readers and keyboards reach the text and the Details button. */}
@@ -58,38 +99,9 @@ export function ResultCard({ result, pick, onDismiss }: ResultCardProps) {
         </Stack>
       </Touchable>
       {quote && <QuoteBlock book={book} quote={quote} />}
-      <Stack gap="xs" style={styles.footer}>
-        <WrappingRow gap="sm">
-          <SaveButton
-            key={book.id}
-            displayedBook={pick}
-            savedLabel={strings.book.saved}
-            onReadPress={openBook}
-            style={styles.button}
-          />
-          <Button
-            mode="outlined"
-            label={strings.result.details}
-            subject={book.title}
-            onPress={openBook}
-            style={styles.button}
-          />
-        </WrappingRow>
-        <WrappingRow gap="sm">
-          {dismissals.map(({ label, dismissPick }) => (
-            <Button
-              key={label}
-              label={label}
-              subject={book.title}
-              onPress={() => {
-                dismissPick(result.id, pick);
-                onDismiss();
-              }}
-              style={styles.button}
-            />
-          ))}
-        </WrappingRow>
-      </Stack>
+      <Deferred>
+        <CardActions {...props} openBook={openBook} />
+      </Deferred>
     </Card>
   );
 }

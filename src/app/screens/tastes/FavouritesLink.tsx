@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useTheme } from 'react-native-paper';
 import { useApp } from '../../appContext';
@@ -9,7 +10,7 @@ import { radii, spacing } from '../../ui/tokens';
 import { Touchable } from '../../ui/Touchable';
 
 /** «Похоже на…». It looks like the search field that it opens. */
-export function FavouritesLink({ resultId }: { resultId?: string }) {
+export const FavouritesLink = memo(function FavouritesLink({ resultId }: { resultId?: string }) {
   const { colors } = useTheme();
   const { navigation } = useApp();
   return (
@@ -30,7 +31,7 @@ export function FavouritesLink({ resultId }: { resultId?: string }) {
       </View>
     </Touchable>
   );
-}
+});
 
 const styles = StyleSheet.create({
   field: { paddingHorizontal: spacing.lg, paddingVertical: 6, borderRadius: radii.lg, borderWidth: 1 },

@@ -30,7 +30,7 @@ function describeSuggestion({ favourite, detail }: Suggestion): string {
   return strings.common.formatList(parts);
 }
 
-const Suggestions = memo(function Suggestions({ query, resultId }: { query: string; resultId?: string }) {
+function Suggestions({ query, resultId }: { query: string; resultId?: string }) {
   const { data: entries } = useQuery(useApp().queries.searchEntries);
   const addFavourite = useAddFavourite(resultId);
   if (!entries) return <LiveText isMuted>{strings.tastes.loadingSuggestions}</LiveText>;
@@ -50,7 +50,7 @@ const Suggestions = memo(function Suggestions({ query, resultId }: { query: stri
       ))}
     </RowGroup>
   );
-});
+}
 
 /** The topics that can move this result's books, as examples that need no typing. */
 function ResultTopics({ resultId }: { resultId: string }) {
@@ -69,11 +69,41 @@ function ResultTopics({ resultId }: { resultId: string }) {
   );
 }
 
-/** Adds a favourite to the result `resultId`, or to the kept tastes without one. It never opens a book. */
-export function FavouritesScreen({ resultId }: { resultId?: string }) {
+const SearchResults = memo(function SearchResults({ query, resultId }: { query: string; resultId?: string }) {
+  return (
+    <ScrollContent
+      keyboardShouldPersistTaps="handled"
+      keyboardDismissMode="on-drag"
+      automaticallyAdjustKeyboardInsets
+    >
+      {query === '' ? (
+        <>
+          <Text isMuted>{strings.tastes.searchHint}</Text>
+          {resultId !== undefined && <ResultTopics resultId={resultId} />}
+        </>
+      ) : (
+        <Suggestions query={query} resultId={resultId} />
+      )}
+    </ScrollContent>
+  );
+});
+
+function FavouriteSearch({ resultId }: { resultId?: string }) {
   const [typedQuery, setTypedQuery] = useState('');
   // The field echoes a keystroke before the search runs.
-  const query = useDeferredValue(typedQuery);
+  const query = useDeferredValue(isSearchable(typedQuery) ? typedQuery : '');
+  return (
+    <>
+      <ContentColumn>
+        <SearchField autoFocus label={strings.tastes.search} value={typedQuery} onChange={setTypedQuery} />
+      </ContentColumn>
+      <SearchResults query={query} resultId={resultId} />
+    </>
+  );
+}
+
+/** Adds a favourite to the result `resultId`, or to the kept tastes without one. It never opens a book. */
+export function FavouritesScreen({ resultId }: { resultId?: string }) {
   return (
     <Screen
       topBar={
@@ -85,23 +115,7 @@ export function FavouritesScreen({ resultId }: { resultId?: string }) {
         </>
       }
     >
-      <ContentColumn>
-        <SearchField autoFocus label={strings.tastes.search} value={typedQuery} onChange={setTypedQuery} />
-      </ContentColumn>
-      <ScrollContent
-        keyboardShouldPersistTaps="handled"
-        keyboardDismissMode="on-drag"
-        automaticallyAdjustKeyboardInsets
-      >
-        {isSearchable(query) ? (
-          <Suggestions query={query} resultId={resultId} />
-        ) : (
-          <>
-            <Text isMuted>{strings.tastes.searchHint}</Text>
-            {resultId !== undefined && <ResultTopics resultId={resultId} />}
-          </>
-        )}
-      </ScrollContent>
+      <FavouriteSearch resultId={resultId} />
     </Screen>
   );
 }

@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import type { Wish } from '../../../domain/catalog';
 import { isExclusion, NO_TASTES, type Tastes } from '../../../domain/tastes';
 import { useApp } from '../../appContext';
@@ -12,17 +13,27 @@ interface TasteChipsProps {
   resultId?: string;
 }
 
+interface WishChipProps {
+  wish: Wish;
+  isSelected: boolean;
+  resultId: string | undefined;
+}
+
+const WishChip = memo(function WishChip({ wish, isSelected, resultId }: WishChipProps) {
+  const { toggleWish } = useApp().tastes;
+  return <ToggleChip label={wish.title} isSelected={isSelected} onPress={() => toggleWish(wish, resultId)} />;
+});
+
 /** A checkbox for each of `wishes`. */
 export function WishChips({ wishes, tastes, resultId }: TasteChipsProps) {
-  const { toggleWish } = useApp().tastes;
   return (
     <ChipGroup>
       {wishes.map((wish) => (
-        <ToggleChip
+        <WishChip
           key={wish.id}
-          label={wish.title}
+          wish={wish}
           isSelected={tastes.wishIds.includes(wish.id)}
-          onPress={() => toggleWish(wish, resultId)}
+          resultId={resultId}
         />
       ))}
     </ChipGroup>

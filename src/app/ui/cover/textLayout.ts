@@ -62,15 +62,27 @@ function truncateTitle(lines: TextLine[]): TextLine[] {
   });
 }
 
+/** A lower bound on the height of a title of `totalWidth` em, which rules out a font size without wrapping it. */
+function getMinHeight(totalWidth: number, fontSize: number): number {
+  return Math.ceil((totalWidth * fontSize) / TEXT_WIDTH) * fontSize;
+}
+
 function fitTitle(title: string, top: number): TextLine[] {
   const segments = splitSegments(title);
+  const segmentWidths = segments.map((segment) => measureWidth(segment.trimEnd()));
+  const totalWidth = segmentWidths.reduce((sum, width) => sum + width, 0);
   // Skips the font sizes at which the widest segment alone overflows a line.
-  const maxSegmentWidth = Math.max(0, ...segments.map((segment) => measureWidth(segment.trimEnd())));
+  const maxSegmentWidth = Math.max(0, ...segmentWidths);
   const maxFontSize = Math.min(MAX_FONT_SIZE, Math.ceil(TEXT_WIDTH / maxSegmentWidth));
+  // Each row option tries the same font sizes.
+  const linesByFontSize = new Map<number, TextLine[]>();
   for (const { rowCount, minFontSize } of ROW_OPTIONS) {
+    const maxHeight = getArtworkTop(rowCount) - TITLE_MARGIN_BOTTOM - top;
     for (let fontSize = maxFontSize; fontSize >= minFontSize; fontSize -= FONT_SIZE_STEP) {
-      const titleLines = layOutTitle(segments, fontSize, top);
-      if (titleLines.every((line) => fitsWidth(line) && fitsAboveArtwork(line, rowCount))) {
+      if (getMinHeight(totalWidth, fontSize) > maxHeight) continue;
+      const titleLines = linesByFontSize.get(fontSize) ?? layOutTitle(segments, fontSize, top);
+      linesByFontSize.set(fontSize, titleLines);
+      if (titleLines.every((line) => fitsAboveArtwork(line, rowCount)) && titleLines.every(fitsWidth)) {
         return titleLines;
       }
     }
