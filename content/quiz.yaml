@@ -236,7 +236,7 @@
     - id: unsafe_home
       title: Дома страшно
       body: Взрослые пьют, кричат или бьют, и возвращаться туда не хочется
-      group_title: Болезни и потери
+      group_title: Семья
       tags: [unsafe_home]
       sensitive: true
     - id: grief
@@ -267,19 +267,19 @@
     - id: early_responsibility
       title: Всё на мне
       body: Приходится быть за взрослого, потому что больше некому
-      group_title: Болезни и потери
+      group_title: Семья
       tags: [early_responsibility]
       sensitive: true
     - id: poverty
       title: Денег нет
       body: Приходится считать каждую монету и делать вид, что так и надо
-      group_title: Болезни и потери
+      group_title: Семья
       tags: [poverty]
       sensitive: true
     - id: orphan_adoption
       title: Без семьи
       body: Нужен дом, в котором ждут именно тебя
-      group_title: Болезни и потери
+      group_title: Семья
       tags: [orphan_adoption]
       sensitive: true
     - id: friendship

@@ -29,6 +29,7 @@ test.each([
   ['another title', 'огонь на', ['book: Огонь на скале']],
   ['a series', 'бухты', ['series: Хроники бухты']],
   ['an author, once and in any word order', 'тестова анна', ['author: Анна Тестова']],
+  ['a name that is spelled by ear', 'ана тэстова', ['author: Анна Тестова']],
   ['a co-author', 'пробн', ['author: Пётр Пробный']],
   ['a known title by its Latin name', 'cub', ['known_title: Cubes']],
   ['a topic by another name', 'змеи', ['topic: Драконы']],

@@ -20,11 +20,16 @@ export interface SearchEntry extends Suggestion {
   text: string;
 }
 
+/** Foreign names are spelled by ear, so a doubled letter counts as one, and «э» as «е». */
+function getLooseTerms(text: string): string[] {
+  return getSearchTerms(text).map((term) => term.replace(/э/g, 'е').replace(/(\D)\1/g, '$1'));
+}
+
 function createEntries(kind: Favourite['kind'], id: string, names: string[], detail: string | null = null) {
   return names.map((name): SearchEntry => ({
     favourite: { kind, id, name },
     detail,
-    text: ` ${getSearchTerms(name).join(' ')}`,
+    text: ` ${getLooseTerms(name).join(' ')}`,
   }));
 }
 
@@ -72,7 +77,7 @@ function findEntries(entries: SearchEntry[], terms: string[]): SearchEntry[] {
 }
 
 export function isSearchable(query: string): boolean {
-  return getSearchTerms(query).join('').length >= MIN_QUERY_LENGTH;
+  return getLooseTerms(query).join('').length >= MIN_QUERY_LENGTH;
 }
 
 /** Tries the words, then their stems, and then the topics that have any one of the stems. */
@@ -92,7 +97,7 @@ function findClosestEntries(entries: SearchEntry[], terms: string[]): SearchEntr
 
 export function suggestFavourites(entries: SearchEntry[], query: string): Suggestion[] {
   if (!isSearchable(query)) return [];
-  const terms = getSearchTerms(query);
+  const terms = getLooseTerms(query);
 
   const suggestions: Suggestion[] = [];
   for (const { favourite, detail } of findClosestEntries(entries, terms)) {

@@ -1,7 +1,7 @@
 import { Readable } from 'node:stream';
 import { negotiate } from '@fastify/accept-negotiator';
 import type { FastifyInstance, FastifyReply } from 'fastify';
-import { number, object } from 'yup';
+import { number, object, string } from 'yup';
 import { PAGE_SIZE, RELEASE_HEADER } from '../domain/catalog';
 import { SERVED_TABLE_NAMES } from '../domain/manifest';
 import type { Release } from './createRelease';
@@ -19,6 +19,7 @@ const integer = number()
 const pageQuerySchema = object({
   offset: integer.min(0).default(0),
   limit: integer.min(1).max(PAGE_SIZE).default(PAGE_SIZE),
+  layout: string<'columns'>().oneOf(['columns']).typeError('layout must be given once'),
 });
 
 function sendUnavailable(reply: FastifyReply, { hasDatabaseError }: ReleaseState): FastifyReply {
@@ -64,8 +65,8 @@ export function addCatalogRoutes(app: FastifyInstance, getState: () => ReleaseSt
 
   for (const tableName of SERVED_TABLE_NAMES) {
     app.get<{ Querystring: Record<string, unknown> }>(`/catalog/${tableName}`, (request, reply) => {
-      const { offset, limit } = request.query;
-      const query = pageQuerySchema.validateSync({ offset, limit });
+      const { offset, limit, layout } = request.query;
+      const query = pageQuerySchema.validateSync({ offset, limit, layout });
       reply.header('vary', 'accept-encoding');
       return sendFromRelease(reply, getState(), (release) =>
         sendRows(reply, release.pagesByTable[tableName], query),

@@ -66,3 +66,10 @@ test('getGzippedRows compresses a page once', async () => {
 
   expect(await getGzippedRows(pages, query)).toBe(await getGzippedRows(pages, query));
 });
+
+test('getGzippedRows has a page as columns', async () => {
+  const pages = await createPages([{ id: 'a' }, { id: 'b' }]);
+  const gzippedColumns = await getGzippedRows(pages, { offset: 0, limit: PAGE_SIZE, layout: 'columns' });
+
+  expect(gunzipSync(gzippedColumns).toString()).toBe('{"id":["a","b"]}');
+});

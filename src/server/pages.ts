@@ -1,6 +1,7 @@
 import { promisify } from 'node:util';
 import zlib from 'node:zlib';
 import { PAGE_SIZE } from '../domain/catalog';
+import { convertToColumns } from '../domain/columns';
 import { COMPRESSED_PAGE_SIZES } from '../domain/manifest';
 
 const gzip = (json: Buffer) => promisify(zlib.gzip)(json, { level: zlib.constants.Z_BEST_COMPRESSION });
@@ -14,7 +15,7 @@ export interface Page {
   /** A JSON array of the rows. */
   json: Buffer;
   gzippedJson: Buffer;
-  /** The smaller pages that have been requested from this one. */
+  /** The smaller pages and the other layouts that have been requested from this one. */
   gzippedParts: Map<string, Promise<Buffer>>;
   /** The byte range of each row in `json`. */
   rowRanges: { start: number; end: number }[];
@@ -23,6 +24,8 @@ export interface Page {
 export interface PageQuery {
   offset: number;
   limit: number;
+  /** Applies only to a compressed page. */
+  layout?: 'columns';
 }
 
 function listArrayChunks(elements: Buffer[]): Buffer[] {
@@ -65,21 +68,30 @@ export function sliceRows(pages: Page[], { offset, limit }: PageQuery): Buffer[]
   return listArrayChunks(slices);
 }
 
+function serializePart(pages: Page[], query: PageQuery): Buffer {
+  const json = Buffer.concat(sliceRows(pages, query));
+  if (!query.layout) return json;
+  const rows = JSON.parse(json.toString()) as Record<string, unknown>[];
+  return Buffer.from(JSON.stringify(convertToColumns(rows)));
+}
+
 /**
  * Returns the requested rows gzipped, if they are a page of COMPRESSED_PAGE_SIZES, as every request of the app
- * is. Each is compressed once, so no sequence of requests adds more than one copy of a table for each size.
+ * is. Each is compressed once, so no sequence of requests adds more than one copy of a table for each size
+ * and layout.
  */
 export function getGzippedRows(pages: Page[], query: PageQuery): Promise<Buffer> | undefined {
-  const { offset, limit } = query;
+  const { offset, limit, layout } = query;
   const page = pages[Math.floor(offset / PAGE_SIZE)];
   const offsetInPage = offset % PAGE_SIZE;
   if (!page) return undefined;
-  if (offsetInPage === 0 && limit >= page.rowRanges.length) return Promise.resolve(page.gzippedJson);
+  const isWholePage = offsetInPage === 0 && limit >= page.rowRanges.length;
+  if (isWholePage && !layout) return Promise.resolve(page.gzippedJson);
 
   const isAligned = COMPRESSED_PAGE_SIZES.some((size) => size === limit && offset % size === 0);
   if (!isAligned || offsetInPage >= page.rowRanges.length) return undefined;
-  const key = `${offsetInPage}+${limit}`;
-  const gzippedPart = page.gzippedParts.get(key) ?? gzip(Buffer.concat(sliceRows(pages, query)));
+  const key = `${offsetInPage}+${limit}+${layout}`;
+  const gzippedPart = page.gzippedParts.get(key) ?? gzip(serializePart(pages, query));
   page.gzippedParts.set(key, gzippedPart);
   return gzippedPart;
 }

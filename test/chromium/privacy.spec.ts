@@ -51,7 +51,7 @@ async function recordRequests(app, { ageLabel, choices }) {
       .map(async (request) => ({
         method: request.method(),
         // The page size follows the speed of the link.
-        url: request.url().replace(/&limit=\d+$/, ''),
+        url: request.url().replace(/&limit=\d+/, ''),
         body: request.postData(),
         headers: await request.allHeaders(),
       })),

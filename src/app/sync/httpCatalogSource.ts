@@ -1,5 +1,6 @@
 import { RELEASE_HEADER } from '../../domain/catalog';
 import { validateMeta } from '../../domain/catalogSchema';
+import { convertToRows, isColumns } from '../../domain/columns';
 import { getCoverPath } from '../../domain/links';
 import { validateManifest } from '../../domain/manifest';
 import type { CatalogSource, CoverDownload, TablePage } from '../ports';
@@ -54,7 +55,8 @@ export function createHttpCatalogSource(serverUrl: string, timeoutMs = REQUEST_T
 
   function fetchRows(path: string): Promise<TablePage> {
     return sendRequest(path, async (response) => {
-      const rows: unknown = await response.json();
+      const body: unknown = await response.json();
+      const rows = isColumns(body) ? convertToRows(body) : body;
       const releaseId = response.headers.get(RELEASE_HEADER);
       if (!Array.isArray(rows)) throw new InvalidCatalogError(`GET ${path} returned no JSON array`);
       if (!releaseId) throw new InvalidCatalogError(`GET ${path} returned no ${RELEASE_HEADER} header`);
@@ -64,7 +66,8 @@ export function createHttpCatalogSource(serverUrl: string, timeoutMs = REQUEST_T
 
   return {
     getMeta: () => sendRequest('/catalog/meta', async (response) => validateMeta(await response.json())),
-    getTable: (name, offset, limit) => fetchRows(`/catalog/${name}?offset=${offset}&limit=${limit}`),
+    getTable: (name, offset, limit) =>
+      fetchRows(`/catalog/${name}?offset=${offset}&limit=${limit}&layout=columns`),
     async getManifest() {
       try {
         const { releaseId, rows } = await fetchRows('/catalog/manifest');
