@@ -33,7 +33,7 @@
   best_age: 15
   length: medium
   main_themes: [intrigue]
-  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, visible_difference, physically_weak, norse_myths, royal_court, sea, antihero, epic_fantasy, dark_fantasy, revenge]
+  tags: [outsider, thinker, journey, magic_world, timeless, gripping, twist, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_persecution, note_discrimination, note_alcohol, note_hunger, note_illness, visible_difference, physically_weak, norse_myths, royal_court, sea, antihero, epic_fantasy, dark_fantasy, revenge, slavery, plot_twist]
   first_choice_for: [intrigue, royal_court, revenge]
   similar: [sanderson-pepel-i-stal, kastell-tvorets-zaklinaniy, tahir-ugolyok-v-peple, semyonova-volkodav, pekhov-kradushchiysya-v-teni, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -58,7 +58,7 @@
   best_age: 17
   length: medium
   main_themes: [family_warmth]
-  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, note_mental_illness, sibling_loss, grandparent_loss, grandparents, ethnic_roots, mother, refugees, family_saga]
+  tags: [quiet_observer, family_home, hard_times, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, girl_lead, woman_lead, some_romance, niche, note_child_death, note_loved_one_death, note_death, note_war, note_persecution, note_violence, note_discrimination, note_illness, note_hunger, note_alcohol, note_mental_illness, sibling_loss, grandparent_loss, grandparents, ethnic_roots, mother, refugees, family_saga, contemporary_russian_prose]
   first_choice_for: [ethnic_roots, family_warmth, family_saga]
   similar: [abgaryan-s-neba-upali-tri-yabloka, dumbadze-ya-babushka-iliko-i-illarion, chudakov-lozhitsya-mgla, saroyan-chelovecheskaya-komediya, smit-derevo-rastyot-v-brukline, martirosova-krasnye-zheltye-sinie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -81,7 +81,7 @@
   best_age: 12
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, note_animal_death, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking, eccentric_family, pranks]
+  tags: [joker, family_home, among_friends, summer_holidays, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, short_stories, note_corporal_punishment, note_animal_death, girls_friendship, grandparents, soviet_life, ethnic_roots, cooking, eccentric_family, pranks, contemporary_russian_prose]
   first_choice_for: [grandparents, girls_friendship, comic_trouble, family_warmth, soviet_life, eccentric_family, pranks]
   similar: [parr-vafelnoe-serdtse, darrell-moya-semya-i-drugie-zveri, gosinni-malysh-nikolya, dumbadze-ya-babushka-iliko-i-illarion, arru-vino-omlet-s-sakharom, nusinova-priklyucheniya-dzherika, nestayko-toreadory-iz-vasyukovki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -106,7 +106,7 @@
   best_age: 17
   length: medium
   main_themes: [family_warmth]
-  tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, note_suicide_mention, magical_realism, village, ethnic_roots, grandparents, contemporary_russian_prose]
+  tags: [quiet_observer, family_home, magic_nearby, timeless, warm, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_hunger, note_war, note_domestic_abuse, note_illness, note_animal_death, note_sexual_violence, note_suicide_mention, magical_realism, village, ethnic_roots, grandparents, contemporary_russian_prose, family_saga]
   first_choice_for: [family_warmth, village, magical_realism, contemporary_russian_prose]
   similar: [garsia-markes-sto-let-odinochestva, dumbadze-ya-babushka-iliko-i-illarion, abgaryan-lyudi-kotorye-vsegda-so-mnoy, bakman-babushka-velela-klanyatsya, yakhina-deti-moi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -131,7 +131,7 @@
   best_age: 12
   length: short
   main_themes: [sport, special_gift]
-  tags: [dreamer, school_life, big_passion, magic_nearby, last_century, inspiring, warm, ends_well, moderate, boy_lead, some_romance, niche, note_none, lies, soviet_life, dream_worlds, running_swimming, unearned_success, unathletic_beginner]
+  tags: [dreamer, school_life, big_passion, magic_nearby, last_century, inspiring, warm, ends_well, moderate, boy_lead, some_romance, niche, note_none, physically_weak, lies, soviet_life, dream_worlds, running_swimming, unearned_success, unathletic_beginner]
   first_choice_for: [unearned_success, unathletic_beginner]
   similar: [bulychyov-umenie-kidat-myach, tomin-shel-po-gorodu-volshebnik, veltistov-elektronik, kryus-tim-taler, belyaev-ariel]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -156,7 +156,7 @@
   best_age: 12
   length: long
   main_themes: [voyage]
-  tags: [adventurer, journey, future_science, last_century, inspiring, ends_well, demanding, boy_lead, no_romance, dated, note_death, note_animal_death, sea, spies, inventions, biology, submarines]
+  tags: [adventurer, journey, future_science, last_century, inspiring, ends_well, demanding, boy_lead, no_romance, dated, note_death, note_animal_death, sea, spies, inventions, biology, submarines, soviet_science_fiction, navy]
   first_choice_for: [submarines]
   similar: [vern-tainstvennyy-ostrov, belyaev-chelovek-amfibiya, riordan-doch-glubin, doyl-zateryannyy-mir, matveev-zelenye-tsepochki]
   public_domain: true
@@ -208,7 +208,7 @@
   best_age: 13
   length: long
   main_themes: [animal_heroes]
-  tags: [protector, animals_nature, journey, real_world, last_century, gripping, thoughtful, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_violence, note_frightening, note_abduction, wild_animals, team_of_friends, class_leadership, rabbits_rodents]
+  tags: [protector, animals_nature, journey, real_world, last_century, gripping, thoughtful, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_violence, note_frightening, note_abduction, wild_animals, team_of_friends, class_leadership, rabbits_rodents, long_novel]
   first_choice_for: [animal_heroes, rabbits_rodents]
   similar: [hanter-stan-dikim, tolkin-khobbit, pratchett-izumitelnyy-moris, fombel-tobi-lolness, pitersen-myshinaya-gvardiya, larvud-legenda-o-podkine]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -262,7 +262,7 @@
   best_age: 13
   length: short
   main_themes: [family_warmth, loneliness]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, some_romance, dated, play, note_loved_one_death, note_neglect, public_shame, grandparents, soviet_life, music, raised_by_grandparents]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, some_romance, dated, play, note_loved_one_death, note_neglect, public_shame, living_with_relatives, grandparents, soviet_life, music, raised_by_grandparents]
   first_choice_for: [raised_by_grandparents]
   similar: [rannamaa-kadri, fraerman-dikaya-sobaka-dingo, aleksin-a-tem-vremenem-gde-to, vampilov-starshiy-syn, sabitova-gde-net-zimy]
   public_domain: true
@@ -315,7 +315,7 @@
   best_age: 15
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, note_sexual_violence, public_shame, gifted, castes]
+  tags: [rebel, thinker, school_life, family_home, future_science, set_in_future, gripping, dark, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, niche, note_violence, note_bullying, note_discrimination, note_persecution, note_abduction, note_death, note_suicide_mention, note_alcohol, note_sexual_violence, public_shame, gifted, castes, law_court]
   similar: [oliver-delirium, vesterfeld-urodina, rot-divergent, terri-styortaya, lyu-legenda, kollinz-golodnye-igry]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -364,7 +364,7 @@
   best_age: 13
   length: long
   main_themes: [family_warmth, quiet_joys]
-  tags: [quiet_observer, dreamer, family_home, animals_nature, past_era, real_world, long_ago, warm, ends_well, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_animal_death, note_corporal_punishment, note_child_death, mother, village, balls_manors, russian_history]
+  tags: [quiet_observer, dreamer, family_home, animals_nature, past_era, real_world, long_ago, warm, ends_well, demanding, boy_lead, no_romance, dated, classic, true_story, note_loved_one_death, note_illness, note_animal_death, note_corporal_punishment, note_child_death, overprotection, mother, village, balls_manors, russian_history]
   similar: [tolstoy-an-detstvo-nikity, tolstoy-ln-detstvo, shmelev-leto-gospodne, garin-mikhaylovskiy-detstvo-temy, vodovozova-istoriya-odnogo-detstva]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -412,7 +412,7 @@
   best_age: 13
   length: medium
   main_themes: [sport, siblings]
-  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, parent_loss, parent_illness, father_illness, ball_games, twins, father, anger, brothers, friend_reconciliation, friend_started_dating, team_conflict, reluctant_reader]
+  tags: [big_passion, family_home, school_life, real_world, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, verse, note_loved_one_death, note_illness, parent_loss, parent_illness, father_illness, ball_games, twins, father, anger, brothers, friend_reconciliation, friend_started_dating, team_conflict, reluctant_reader, simple_russian, experimental_form]
   first_choice_for: [siblings, twins, brothers, sport, ball_games, verse, friend_started_dating, reluctant_reader]
   similar: [svingen-ballada-o-slomannom-nose, yang-novichki-hokkeisty, vardenburg-pravilo-69, korman-restart, shmidt-karter-dzhons, belov-dvizhenie-vverkh]
   annotation: >-
@@ -440,7 +440,7 @@
   best_age: 13
   length: short
   main_themes: [family_secret]
-  tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, foster_family, parent_disillusionment, father, soviet_life, parents_past]
+  tags: [protector, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_illness, foster_family, parent_disillusionment, father, soviet_life, parents_past, moral_dilemma]
   first_choice_for: [family_secret, parent_disillusionment, parents_past]
   similar: [frolov-chto-k-chemu, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, krapivin-zhuravlenok-i-molnii, dotsuk-nevidimyy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -451,6 +451,8 @@
       У образцового отца нашлось прошлое, которым не похвастаешься, и Серёже приходится самому решать, в чём он будет на него похож, а в чём нет.
     guilt_conscience: >-
       Письмо написано не ему, и никто бы Серёжу не упрекнул. Только как теперь сделать вид, будто не знаешь, что человеку плохо?
+    parents_conflict: >-
+      Серёжа привык считать отца образцовым. Теперь придётся самому решать, в чём на него не походить.
 
 - id: aleksin-bezumnaya-evdokiya
   title: "Безумная Евдокия"
@@ -534,7 +536,7 @@
   best_age: 14
   length: short
   main_themes: [parents_conflict]
-  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, mobility, parent_disillusionment, grandparents, mother]
+  tags: [protector, rebel, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_illness, mobility, parent_disillusionment, grandparent_illness, grandparents, mother]
   first_choice_for: [grandparents]
   similar: [aleksin-bezumnaya-evdokiya, rubina-dvoynaya-familiya, shcherbakova-vam-i-ne-snilos, frolov-chto-k-chemu, zheleznikov-chuchelo, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -580,7 +582,7 @@
   best_age: 12
   length: medium
   main_themes: [being_different]
-  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, parent_loss, school_refusal, father_loss, books_writing, mother, wild_animals, home_schooling, unfair_teacher, young_writer, birds, boring_lessons, vivid_imagination, experimental_form]
+  tags: [dreamer, outsider, family_home, real_world, set_today, thoughtful, warm, ends_well, moderate, girl_lead, no_romance, niche, diary_form, note_loved_one_death, note_suicide_mention, parent_loss, school_refusal, father_loss, books_writing, mother, wild_animals, home_schooling, unfair_teacher, young_writer, birds, boring_lessons, vivid_imagination, experimental_form, single_mother]
   first_choice_for: [being_different, home_schooling, young_writer, boring_lessons, father_loss, vivid_imagination]
   similar: [spinelli-stargerl, maknikoll-slovno-iskra, dashevskaya-ya-ne-tormoz, sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, kuroyanagi-totto-tyan]
   confirmed_by: https://papmambook.ru/articles/2045
@@ -631,7 +633,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, everyday_magic]
-  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, sibling_illness, healthy_sibling, new_baby, magical_realism, wild_animals, home_schooling, moving_house, boy_girl_friendship, angels_demons]
+  tags: [protector, quiet_observer, new_school_moving, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_well, easy, boy_lead, no_romance, niche, note_illness, note_death, sibling_illness, healthy_sibling, fear_for_family, new_baby, magical_realism, wild_animals, home_schooling, moving_house, boy_girl_friendship, angels_demons]
   first_choice_for: [loved_one_ill, new_baby, sibling_illness, magical_realism]
   similar: [almond-menya-zovut-mina, ness-golos-monstra, paterson-most-v-terabitiyu, hargreyv-dzhuliya-i-akula, dikamillo-paryashchiy-tigr, robinson-marni]
   confirmed_by: https://beta.livelib.ru/review/3313711-skellig-devid-amond
@@ -734,8 +736,8 @@
   best_age: 12
   length: medium
   main_themes: [myths, vocation]
-  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, grandparent_loss, parent_expectations, imposed_career, grandmother_loss, slavic_folklore, afterlife, grandparents, retold_tale, raised_by_grandparents, witches, death_character]
-  first_choice_for: [parent_expectations, grandparent_loss, myths, afterlife, slavic_folklore, vocation, imposed_career, grandmother_loss]
+  tags: [rebel, dreamer, family_home, magic_nearby, timeless, moving, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, grandparent_loss, parent_expectations, imposed_career, grandmother_loss, overprotection, slavic_folklore, afterlife, grandparents, retold_tale, raised_by_grandparents, witches, death_character]
+  first_choice_for: [parent_expectations, grandparent_loss, myths, afterlife, slavic_folklore, vocation, imposed_career, grandmother_loss, overprotection]
   similar: [barnhill-devochka-kotoraya-pila-lunnyy-svet, geyman-istoriya-s-kladbishchem, dyorst-devochka-kotoraya-ne-videla-snov, skhap-lampyoshka, kadono-vedmina-sluzhba-dostavki, dzhons-hodyachiy-zamok, hargreyv-devushka-iz-chernil-i-zvyozd]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -785,7 +787,7 @@
   best_age: 12
   length: short
   main_themes: [siblings, orphan_adoption]
-  tags: [protector, rebel, new_school_moving, family_home, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, dated, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_neglect, note_illness, parent_loss, foster_family]
+  tags: [protector, rebel, new_school_moving, family_home, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, no_romance, dated, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_neglect, note_illness, parent_loss, foster_family, living_with_relatives]
   similar: [annenskaya-chuzhoy-khleb, charskaya-priyutki, bernett-malenkaya-printsessa, dodzh-serebryanye-konki, malo-bez-semi, korolenko-v-durnom-obshchestve]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -986,7 +988,7 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [outsider, thinker, on_their_own, among_friends, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_abduction, parent_loss, monsters, ghosts, team_of_friends, dark_bargain, creepy_dolls, enchanted_forest]
+  tags: [outsider, thinker, on_their_own, among_friends, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_abduction, parent_loss, suppressed_feelings, monsters, ghosts, team_of_friends, dark_bargain, creepy_dolls, enchanted_forest]
   first_choice_for: [real_scare, monsters, creepy_dolls]
   similar: [uayt-nochnye-tetradi, shvab-gorod-prizrakov, okse-nochnoy-sadovnik, geyman-koralina, hiks-dnevnik-propavshey-primrouz, stayn-dobro-pozhalovat-v-myortvyy-dom, safon-vladyka-tumana]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1013,7 +1015,7 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cancer, parent_loss, pet_separation, cats, east_asia, road_trip, japan, tearjerker]
+  tags: [protector, joker, journey, animals_nature, real_world, set_today, moving, warm, ends_bittersweet, easy, creature_lead, man_lead, no_romance, sure_hit, note_loved_one_death, note_illness, note_animal_death, note_neglect, cancer, parent_loss, pet_separation, cat_loss, cats, east_asia, road_trip, japan, tearjerker]
   first_choice_for: [animal_friend, animal_heroes, cats, road_trip, east_asia, japan, tearjerker]
   similar: [kavamura-esli-vse-koshki-v-mire-ischeznut, sinkay-ona-i-eyo-kot, bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, natsukava-kot-kotoryy-lyubil-knigi, van-pelt-neobychayno-umnye-sozdaniya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -1063,7 +1065,7 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, family_home, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, short_stories, note_none, new_baby, brothers, large_family, eccentric_family, younger_brother, older_brother, middle_child]
+  tags: [joker, family_home, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, niche, short_stories, note_none, new_baby, brothers, large_family, eccentric_family, younger_brother, older_brother, middle_child, france]
   first_choice_for: [siblings, new_baby, brothers, large_family, eccentric_family, younger_brother, middle_child]
   similar: [gosinni-malysh-nikolya, lindo-manolito-ochkarik, berdsell-penderviki, parr-vafelnoe-serdtse, abgaryan-manyunya, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/17755-priklyucheniya-semejki-iz-sherbura
@@ -1112,7 +1114,7 @@
   best_age: 11
   length: short
   main_themes: [survival]
-  tags: [thinker, animals_nature, on_their_own, real_world, last_century, inspiring, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_animal_death, wilderness, hunting_fishing]
+  tags: [thinker, animals_nature, on_their_own, real_world, last_century, inspiring, gripping, ends_well, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_animal_death, wilderness, hunting_fishing, nature_writing]
   first_choice_for: [wilderness, hunting_fishing]
   similar: [vnukov-odin, oldridzh-posledniy-dyuym, odell-ostrov-golubykh-delfinov, morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, rudashevskiy-voron]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1166,7 +1168,7 @@
   best_age: 16
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, among_friends, past_era, real_world, long_ago, funny, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_alcohol, satire, books_writing, fame, pranks]
+  tags: [joker, among_friends, past_era, real_world, long_ago, funny, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, note_alcohol, satire, books_writing, fame, pranks, unearned_success, saint_petersburg]
   similar: [ilf-petrov-dvenadtsat-stulev, vudkhaus-polozhites-na-psmita, dzherom-troe-v-lodke, shou-pigmalion, nushich-avtobiografiya]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1191,7 +1193,7 @@
   best_age: 15
   length: long
   main_themes: [intrigue, against_the_system]
-  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, note_suicide, royal_court, love_triangle, superheroes, rich_and_poor, elemental_magic, castes, uprising, undercover, romantic_dystopia]
+  tags: [rebel, hard_times, new_school_moving, magic_world, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_abduction, note_hunger, note_war, note_suicide, royal_court, love_triangle, superheroes, rich_and_poor, elemental_magic, castes, uprising, undercover, romantic_dystopia, plot_twist, arranged_marriage]
   first_choice_for: [intrigue, royal_court, castes, uprising, undercover]
   similar: [bardugo-ten-i-kost, maas-steklyannyy-tron, kollinz-golodnye-igry, kass-otbor, tahir-ugolyok-v-peple, mafi-razrush-menya, holland-everless]
   confirmed_by: https://beta.livelib.ru/review/1997251-alaya-koroleva-viktoriya-aveyard
@@ -1217,7 +1219,7 @@
   best_age: 17
   length: medium
   main_themes: [big_questions]
-  tags: [thinker, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, demanding, man_lead, no_romance, niche, classic, diary_form, note_suicide_mention, note_death, philosophy, greek_myths, anger, ancient_rome]
+  tags: [thinker, past_era, real_world, long_ago, thoughtful, inspiring, ends_well, demanding, man_lead, no_romance, niche, classic, diary_form, note_suicide_mention, note_death, philosophy, greek_myths, anger, ancient_rome, spiritual_search]
   first_choice_for: [philosophy, ancient_rome]
   similar: [frankl-skazat-zhizni-da, gesse-siddkhartkha, sent-ekzyuperi-planeta-lyudey, gorder-mir-sofii, kalaniti-kogda-dykhanie-rastvoryaetsya]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -1300,7 +1302,7 @@
   best_age: 14
   length: short
   main_themes: [early_responsibility, war]
-  tags: [protector, dreamer, hard_times, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, some_romance, niche, classic, note_animal_death, note_death, note_war, note_hunger, note_violence, second_world_war, horses, father, village, wartime_childhood]
+  tags: [protector, dreamer, hard_times, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, boy_lead, some_romance, niche, classic, note_animal_death, note_death, note_war, note_hunger, note_violence, relative_at_war, working_for_family, second_world_war, horses, father, village, wartime_childhood]
   similar: [rasputin-uroki-frantsuzskogo, likhanov-poslednie-kholoda, saroyan-chelovecheskaya-komediya, dumbadze-ya-babushka-iliko-i-illarion, tsinberg-sedmaya-simfoniya]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -1347,7 +1349,7 @@
   best_age: 16
   length: medium
   main_themes: [time_travel]
-  tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, note_death, time_loop, philosophy, philosophical_science_fiction]
+  tags: [thinker, rebel, big_passion, future_science, set_in_future, twist, thoughtful, gripping, ends_well, moderate, man_lead, much_romance, niche, classic, note_sexual_content, note_suicide_mention, note_death, time_loop, philosophy, philosophical_science_fiction, plot_twist]
   first_choice_for: [time_travel]
   similar: [khaynlayn-dver-v-leto, azimov-akademiya, krauch-tyomnaya-materiya, strugatskie-trudno-byt-bogom, klark-gorod-i-zvyozdy, chan-istoriya-tvoey-zhizni, lukyanenko-chernovik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1372,7 +1374,7 @@
   best_age: 14
   length: short
   main_themes: [vocation, exams]
-  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, feeling_stupid, exam_fear, failed_exam, gifted, hackers, purpose_of_study, undecided_future, single_sitting]
+  tags: [outsider, thinker, big_passion, future_science, set_in_future, twist, thoughtful, inspiring, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_none, failure, feeling_stupid, exam_fear, failed_exam, gifted, hackers, purpose_of_study, undecided_future, single_sitting, plot_twist, philosophical_science_fiction, science_fiction_stories]
   first_choice_for: [exams, failure, vocation, exam_fear, failed_exam, purpose_of_study, undecided_future, single_sitting]
   similar: [azimov-ya-robot, louri-dayushchiy, khaynlayn-astronavt-dzhons, kard-igra-endera, bredberi-451-gradus-po-farengeytu, kiz-tsvety-dlya-eldzhernona, klark-gorod-i-zvyozdy]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -1396,7 +1398,7 @@
   best_age: 14
   length: medium
   main_themes: [robots]
-  tags: [thinker, investigation, future_science, set_in_future, thoughtful, twist, ends_well, moderate, woman_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_none, inventions, androids, science_fiction_stories, robotics]
+  tags: [thinker, investigation, future_science, set_in_future, thoughtful, twist, ends_well, moderate, woman_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_none, inventions, androids, science_fiction_stories, robotics, science_fiction_mystery]
   first_choice_for: [robots, short_stories, science_fiction_stories, robotics]
   similar: [azimov-akademiya, lem-rasskazy-o-pilote-pirkse, uells-otkaz-vseh-sistem, bredberi-chelovek-v-kartinkakh, dik-mechtayut-li-androidy, shekli-bilet-na-planetu-tranay, teylor-my-legion-my-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

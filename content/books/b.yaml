@@ -32,7 +32,7 @@
   best_age: 14
   length: short
   main_themes: [vocation, being_different]
-  tags: [dreamer, outsider, big_passion, animals_nature, magic_nearby, timeless, inspiring, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_suicide_mention, philosophy, aviation, birds, pursuing_dream, spiritual_search]
+  tags: [dreamer, outsider, big_passion, animals_nature, magic_nearby, timeless, inspiring, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, classic, note_suicide_mention, philosophy, aviation, birds, pursuing_dream, spiritual_search, single_sitting]
   first_choice_for: [vocation, birds, spiritual_search]
   similar: [sent-ekzyuperi-malenkiy-prints, koelo-alkhimik, pelevin-zatvornik-i-shestipalyy, khvan-kurochka-kotoraya-mechtala-letat, gesse-siddkhartkha, kheminguey-starik-i-more]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -56,7 +56,7 @@
   best_age: 16
   length: long
   main_themes: [grief]
-  tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparent_loss, cancer, step_parent, mocked_as_nerd, grandmother_loss, loss_after_illness, mothers_new_partner, grandparents, new_baby]
+  tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparent_loss, cancer, step_parent, mocked_as_nerd, grandmother_loss, loss_after_illness, mothers_new_partner, grandparent_illness, grandparents, new_baby, vivid_imagination]
   first_choice_for: [grief, grandparents, grandparent_loss, family_warmth, grandmother_loss]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, foer-zhutko-gromko-i-zapredelno-blizko, hayd-ne-otpuskay-menya-nikogda, shmitt-oskar-i-rozovaya-dama, abgaryan-s-neba-upali-tri-yabloka, zusak-ya-poslannik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -168,7 +168,7 @@
   best_age: 15
   length: medium
   main_themes: [great_evil, magic_love]
-  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, note_war, note_child_death, epic_fantasy, royal_court, love_triangle, monsters, chosen_one]
+  tags: [outsider, new_school_moving, magic_world, timeless, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_death, note_violence, note_animal_death, note_abduction, note_sexual_violence, note_alcohol, note_war, note_child_death, epic_fantasy, royal_court, love_triangle, monsters, chosen_one, elemental_magic, bad_boy_romance]
   first_choice_for: [great_evil, epic_fantasy, chosen_one]
   similar: [aveyard-alaya-koroleva, arden-mara-i-morok, maas-steklyannyy-tron, tahir-ugolyok-v-peple, rodzherson-magiya-shipov, teylor-doch-dyma-i-kostey, mafi-razrush-menya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -251,7 +251,7 @@
   best_age: 15
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_child_death, note_domestic_abuse, note_alcohol, note_violence, note_death, ciphers, love_triangle, rich_and_poor, young_detectives, romantic_mystery]
+  tags: [thinker, investigation, new_school_moving, real_world, set_today, gripping, twist, ends_well, easy, girl_lead, some_romance, teen_favourite, note_loved_one_death, note_child_death, note_domestic_abuse, note_alcohol, note_violence, note_death, ciphers, love_triangle, rich_and_poor, young_detectives, romantic_mystery, reluctant_reader]
   first_choice_for: [unsolved_mystery, love_triangle, ciphers, romantic_mystery]
   similar: [barns-grandioznaya-igra, dzhekson-horoshih-devochek-ne-ubivayut, karter-vorovskaya-semeyka, lokhart-vinovata-lozh, garber-karaval, perrin-opasnaya-igra-babuli, gir-zamok-v-oblakakh]
   confirmed_by: https://beta.livelib.ru/review/5721403-igry-naslednikov-dzhennifer-linn-barns
@@ -446,7 +446,7 @@
   best_age: 11
   length: medium
   main_themes: [illness_disability, friendship]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, toxic_friendship, hearing_loss, new_diagnosis, girls_friendship, friends_drifting, first_friend, best_friend_quarrel, simple_russian]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_illness, blind_deaf, toxic_friendship, hearing_loss, new_diagnosis, visible_difference, fear_of_judgement, girls_friendship, friends_drifting, first_friend, best_friend_quarrel, simple_russian, reluctant_reader]
   first_choice_for: [illness_disability, friendship, blind_deaf, first_friend, graphic_novel, hearing_loss, new_diagnosis, simple_russian]
   similar: [palasio-chudo, gleytsman-boltushka, britt-dzheyn-lisa-i-ya, hant-mir-glazami-elli, gryontvedt-privet-eto-ya, dreyper-privet-davay-pogovorim]
   confirmed_by: https://voginfo.ru/culture/2017/09/15/superukho
@@ -524,7 +524,7 @@
   best_age: 13
   length: medium
   main_themes: [special_gift]
-  tags: [outsider, protector, journey, future_science, last_century, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_abduction, note_corporal_punishment, note_suicide_mention, note_discrimination, note_hunger, note_violence, note_death, note_child_death, global_south, superheroes, boarding_school, human_experiments, india, human_flight]
+  tags: [outsider, protector, journey, future_science, last_century, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_abduction, note_corporal_punishment, note_suicide_mention, note_discrimination, note_hunger, note_violence, note_death, note_child_death, global_south, superheroes, boarding_school, human_experiments, india, human_flight, soviet_science_fiction]
   first_choice_for: [human_flight]
   similar: [belyaev-chelovek-amfibiya, uells-chelovek-nevidimka, grin-alye-parusa, bulychyov-umenie-kidat-myach, abramov-vyshe-radugi, bakh-chayka-dzhonatan-livingston]
   public_domain: true
@@ -550,7 +550,7 @@
   best_age: 13
   length: medium
   main_themes: [special_gift, first_love]
-  tags: [outsider, dreamer, animals_nature, future_science, last_century, gripping, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, classic, note_abduction, note_suicide_mention, note_illness, note_animal_death, note_discrimination, note_death, note_sexual_violence, sea, biology, medicine, mermaids, human_experiments, sea_animals, soviet_science_fiction]
+  tags: [outsider, dreamer, animals_nature, future_science, last_century, gripping, moving, ends_bittersweet, moderate, boy_lead, much_romance, sure_hit, classic, note_abduction, note_suicide_mention, note_illness, note_animal_death, note_discrimination, note_death, note_sexual_violence, sea, biology, medicine, mermaids, human_experiments, sea_animals, soviet_science_fiction, latin_america]
   first_choice_for: [special_gift, mermaids, human_experiments, sea, soviet_science_fiction]
   similar: [belyaev-ariel, uells-chelovek-nevidimka, vern-tainstvennyy-ostrov, grin-alye-parusa, doyl-zateryannyy-mir, riordan-doch-glubin]
   public_domain: true
@@ -659,7 +659,7 @@
   best_age: 13
   length: medium
   main_themes: [space]
-  tags: [thinker, journey, big_passion, future_science, set_in_future, inspiring, ends_well, moderate, man_lead, some_romance, dated, note_mental_illness, biology, inventions, aviation]
+  tags: [thinker, journey, big_passion, future_science, set_in_future, inspiring, ends_well, moderate, man_lead, some_romance, dated, note_mental_illness, biology, inventions, aviation, soviet_science_fiction]
   similar: [tsiolkovskiy-na-lune, belyaev-ariel, khaynlayn-astronavt-dzhons, tolstoy-an-aelita, klark-lunnaya-pyl, adamov-tayna-dvukh-okeanov]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -685,7 +685,7 @@
   best_age: 15
   length: medium
   main_themes: [other_world]
-  tags: [joker, adventurer, journey, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, niche, note_death, note_violence, note_alcohol, note_abduction, note_sexual_violence, knights, witches, dragons, team_of_friends, comic_fantasy]
+  tags: [joker, adventurer, journey, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, niche, note_death, note_violence, note_alcohol, note_abduction, note_sexual_violence, knights, witches, dragons, team_of_friends, comic_fantasy, russian_fantasy]
   similar: [belyanin-taynyy-sysk-tsarya-gorokha, gromyko-professiya-vedma, sanderson-vy-charodey, pratchett-strazha-strazha, lukyanenko-nedotyopa, uspenskiy-tam-gde-nas-net, goldman-printsessa-nevesta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -707,7 +707,7 @@
   best_age: 14
   length: medium
   main_themes: [whodunit, other_world]
-  tags: [thinker, joker, investigation, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, no_romance, niche, note_death, note_alcohol, note_discrimination, slavic_folklore, retold_tale, satire, comic_fantasy, inside_book, magic_detective, comic_mystery]
+  tags: [thinker, joker, investigation, magic_world, timeless, funny, gripping, ends_well, easy, man_lead, no_romance, niche, note_death, note_alcohol, note_discrimination, slavic_folklore, retold_tale, satire, comic_fantasy, inside_book, magic_detective, comic_mystery, russian_fantasy]
   first_choice_for: [slavic_folklore, comic_fantasy, magic_detective, comic_mystery]
   similar: [belyanin-mech-bez-imeni, gromyko-o-bednom-koshchee, pratchett-strazha-strazha, dashkevich-graf-averin, strugatskie-ponedelnik, filatov-pro-fedota-streltsa, uspenskiy-tam-gde-nas-net]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -733,7 +733,7 @@
   best_age: 13
   length: long
   main_themes: [orphan_adoption, teachers]
-  tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, troublemaker_label, street_gangs, team_of_friends, soviet_life]
+  tags: [rebel, joker, school_life, among_friends, past_era, real_world, last_century, funny, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, true_story, note_bullying, note_alcohol, note_hunger, note_neglect, note_death, orphanage, troublemaker_label, homelessness, street_gangs, team_of_friends, soviet_life, saint_petersburg]
   first_choice_for: [orphanage, street_gangs]
   similar: [rybakov-kortik, kaverin-dva-kapitana, pikul-malchiki-s-bantikami, kestner-letayushchiy-klass, molnar-malchishki-s-ulitsy-pala, kassil-konduit-i-shvambraniya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -757,7 +757,7 @@
   best_age: 12
   length: medium
   main_themes: [grief, guilt_conscience]
-  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, speech, suppressed_feelings, guilt_after_loss, mocked_as_nerd, bullied_by_former_friend, replaced_by_friend, sudden_loss, reading_people, friends_drifting, biology, girls_friendship, women_in_science, sea_animals]
+  tags: [thinker, outsider, school_life, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_bullying, note_animal_cruelty, note_animal_death, friend_loss, speech, suppressed_feelings, guilt_after_loss, mocked_as_nerd, bullied_by_former_friend, replaced_by_friend, sudden_loss, reading_people, class_boycott, psychotherapy, betrayed_a_friend, friends_drifting, biology, girls_friendship, women_in_science, sea_animals, science_career]
   first_choice_for: [grief, guilt_conscience, friend_loss, friends_drifting, guilt_after_loss, sudden_loss]
   similar: [sloun-ya-schitayu-po-7, hargreyv-dzhuliya-i-akula, paterson-most-v-terabitiyu, krich-dve-luny, maknikoll-slovno-iskra, sted-kogda-my-vstretimsya]
   confirmed_by: library-lists
@@ -776,6 +776,8 @@
       Сузи сыплет научными фактами, когда остальные девочки уже обсуждают причёски и мальчиков.
     betrayal: >-
       Лучшая подруга пересела за стол к популярным девочкам и стала смеяться вместе с ними.
+    bullying: >-
+      Над Сузи с её научными фактами смеются в школе, и больнее всего, что смеётся бывшая лучшая подруга.
   hooks:
     science: >-
       Медузы старше динозавров, живут без сердца и мозга, а одна умеет молодеть. Сузи знает о них всё и тебе расскажет.
@@ -819,7 +821,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, orphan_adoption]
-  tags: [dreamer, school_life, past_era, real_world, long_ago, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_hunger, note_bullying, note_corporal_punishment, parent_loss, family_money_loss, boarding_school, rich_and_poor, girls_friendship]
+  tags: [dreamer, school_life, past_era, real_world, long_ago, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_hunger, note_bullying, note_corporal_punishment, parent_loss, family_money_loss, boarding_school, rich_and_poor, girls_friendship, vivid_imagination]
   first_choice_for: [poverty]
   similar: [bernett-tainstvennyy-sad, porter-pollianna, montgomeri-anya-iz-zelyonykh-mezoninov, dal-matilda, olkott-malenkie-zhenshchiny, malo-bez-semi, uebster-dlinnonogiy-dyadyushka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -843,7 +845,7 @@
   best_age: 11
   length: medium
   main_themes: [quiet_joys, loneliness]
-  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, mobility, parent_loss, parental_neglect, living_with_relatives, balls_manors, wild_animals]
+  tags: [outsider, rebel, new_school_moving, animals_nature, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_neglect, note_illness, note_discrimination, mobility, parent_loss, parental_neglect, living_with_relatives, social_withdrawal, germ_phobia, family_silent_grief, balls_manors, wild_animals, foreign_classics]
   first_choice_for: [loneliness, quiet_joys]
   similar: [bernett-malenkaya-printsessa, porter-pollianna, montgomeri-anya-iz-zelyonykh-mezoninov, pirs-tom-i-polnochnyy-sad, robinson-marni, berdsell-penderviki, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -874,7 +876,7 @@
   best_age: 15
   length: short
   main_themes: [swashbuckling]
-  tags: [adventurer, past_era, hard_times, real_world, long_ago, funny, ends_well, demanding, man_lead, much_romance, dated, note_war, note_death, note_discrimination, note_alcohol, note_abduction, sea, russian_history, napoleonic_wars]
+  tags: [adventurer, past_era, hard_times, real_world, long_ago, funny, ends_well, demanding, man_lead, much_romance, dated, note_war, note_death, note_discrimination, note_alcohol, note_abduction, sea, russian_history, napoleonic_wars, navy]
   similar: [pushkin-povesti-belkina, sabatini-odisseya-kapitana-blada, stanyukovich-vokrug-sveta-na-korshune, durova-zapiski-kavalerist-devitsy, obrayan-komandir-i-shturman]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -888,6 +890,8 @@
   hooks:
     swashbuckling: >-
       Шторм, вражеский берег и горстка промокших матросов: лейтенанту надо вернуться к своим, а попутно он успеет влюбиться и захватить судно.
+    war: >-
+      Идёт война с Наполеоном, а русский моряк оказывается на голландском берегу, занятом французами.
 
 - id: betts-zak-i-miya
   title: "Зак и Мия"
@@ -899,7 +903,7 @@
   best_age: 15
   length: medium
   main_themes: [illness_disability]
-  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, friend_illness, hospital_stay, own_cancer, limb_loss, new_diagnosis, runaway, unlikely_friends]
+  tags: [rebel, joker, among_friends, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, some_romance, niche, note_illness, note_death, note_animal_death, note_profanity, note_suicide_mention, note_sexual_content, note_alcohol, cancer, mobility, friend_illness, hospital_stay, own_cancer, limb_loss, new_diagnosis, visible_difference, runaway, unlikely_friends]
   first_choice_for: [illness_disability, cancer, hospital_stay, own_cancer, limb_loss, new_diagnosis]
   similar: [grin-vinovaty-zvezdy, yun-ves-etot-mir, daveniya-belaya-kak-moloko, kuk-polnochnoe-solntse, krossan-odno-tseloe, sumino-khochu-sest-tvoyu-podzheludochnuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -923,7 +927,7 @@
   best_age: 15
   length: medium
   main_themes: [sport, guilt_conscience]
-  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, friend_loss, guilt_after_loss, caused_harm, running_swimming, girls_friendship, friends_drifting]
+  tags: [quiet_observer, big_passion, among_friends, real_world, last_century, moving, inspiring, thoughtful, ends_well, moderate, girl_lead, some_romance, niche, note_child_death, note_loved_one_death, friend_loss, guilt_after_loss, caused_harm, trauma_recovery, betrayed_a_friend, running_swimming, girls_friendship, friends_drifting]
   first_choice_for: [guilt_conscience, friend_loss, guilt_after_loss, running_swimming, caused_harm]
   similar: [noulz-separatnyy-mir, reynhardt-skazhi-nam-pravdu, nelson-nebo-povsyudu, makdugl-rozhdennyy-bezhat, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege]
   confirmed_by: https://www.papmambook.ru/articles/3501/
@@ -971,7 +975,7 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [outsider, thinker, investigation, magic_world, timeless, dark, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_mental_illness, note_suicide_mention, note_frightening, note_abduction, note_drugs, serial_killer, mind, magic_detective]
+  tags: [outsider, thinker, investigation, magic_world, timeless, dark, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_sexual_violence, note_mental_illness, note_suicide_mention, note_frightening, note_abduction, note_drugs, serial_killer, mind, magic_detective, romantic_mystery]
   first_choice_for: [serial_killer]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, kreyg-dom-soli-i-pechali, barns-prirozhdyonnyy-profayler, shvarts-anatomiya-lyubvi, rodzherson-magiya-shipov, grant-dvor-chudes]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1021,7 +1025,7 @@
   best_age: 13
   length: short
   main_themes: [war]
-  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, forced_departure, holocaust, second_world_war, refugees, france, photography, wartime_childhood, partisans, simple_russian]
+  tags: [quiet_observer, hard_times, journey, real_world, last_century, moving, inspiring, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_war, note_persecution, note_discrimination, note_loved_one_death, forced_departure, holocaust, second_world_war, refugees, france, photography, wartime_childhood, partisans, simple_russian, women_at_war]
   first_choice_for: [war, holocaust, photography, simple_russian]
   similar: [frank-dnevnik-anny-frank, tor-ostrov-v-more, orlev-begi-malchik-begi, bredli-voyna-kotoraya-spasla, zusak-knizhnyy-vor, terlau-zima-vo-vremya-voyny]
   confirmed_by: https://daily.afisha.ru/family/22809-uehali-6-detskih-knig-o-zhizni-vdali-ot-doma
@@ -1122,7 +1126,7 @@
   best_age: 12
   length: medium
   main_themes: [magic_school]
-  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, mobility, limping, boarding_school, team_of_friends, antihero, father, elemental_magic, wizard_apprentice]
+  tags: [outsider, rebel, school_life, among_friends, magic_nearby, set_today, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_death, note_frightening, note_abduction, mobility, limping, boarding_school, team_of_friends, antihero, father, elemental_magic, wizard_apprentice, labyrinth]
   first_choice_for: [magic_school, elemental_magic]
   similar: [rouling-filosofskiy-kamen, riordan-pohititel-molniy, stedman-skandar, alston-amari-i-bratstvo-nochi, kastell-tvorets-zaklinaniy, dileyni-uchenik-vedmaka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1266,7 +1270,7 @@
   best_age: 14
   length: short
   main_themes: [war]
-  tags: [rebel, hard_times, real_world, last_century, moving, dark, ends_tragically, moderate, boy_lead, man_lead, no_romance, niche, classic, note_war, note_child_death, note_death, note_loved_one_death, note_violence, note_alcohol, second_world_war, spies, wartime_childhood, front_line]
+  tags: [rebel, hard_times, real_world, last_century, moving, dark, ends_tragically, moderate, boy_lead, man_lead, no_romance, niche, classic, note_war, note_child_death, note_death, note_loved_one_death, note_violence, note_alcohol, second_world_war, spies, wartime_childhood, front_line, partisans]
   first_choice_for: [wartime_childhood]
   similar: [verkin-oblachnyy-polk, vasilev-a-zori-zdes-tikhie, kondratev-sashka, bogomolov-moment-istiny, orlev-begi-malchik-begi, dragunskiy-on-upal-na-travu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1336,7 +1340,7 @@
   best_age: 16
   length: medium
   main_themes: [controlling_relationship, heartbreak]
-  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, trauma_recovery, psychotherapy, partner_cheated, left_by_boyfriend, possessive_partner, music, shyness, singing]
+  tags: [dreamer, new_school_moving, among_friends, real_world, set_today, moving, dark, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_sexual_content, note_mental_illness, note_alcohol, note_profanity, note_domestic_abuse, breakup, trauma_recovery, psychotherapy, partner_cheated, left_by_boyfriend, possessive_partner, asking_for_help, friends_left_behind, music, shyness, singing, stage_fright]
   first_choice_for: [heartbreak, controlling_relationship, breakup, possessive_partner]
   similar: [anderson-govori, stoun-esli-by-my-znali, oliver-prezhde-chem-ya-upadu, dessen-zamok-i-klyuch, sholokhova-nizhe-bezdny-vyshe-oblakov, braun-spisok-nenavisti]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -1347,6 +1351,12 @@
       Он ни разу её не ударил, и Амели долго думает, что жаловаться не на что. Но если мест, где ты плакала, хватает на целую карту, слезам стоит поверить.
     heartbreak: >-
       По человеку, который делал больно, тоже можно отчаянно скучать. Амели узнаёт, что эта тоска — не причина возвращаться.
+    betrayal: >-
+      Амели доверилась Ризу целиком, а он этим воспользовался. В том, что она верила, её вины нет.
+    art_music: >-
+      Амели пишет и поёт собственные песни, и тот, кто её любит, не должен бы злиться на её успех.
+    new_kid: >-
+      На новом месте, вдали от старых друзей, легко ухватиться за первого, кто тебя заметил.
 
 - id: boteva-sad-imeni-t-s
   title: "Сад имени т. с."
@@ -1423,7 +1433,7 @@
   best_age: 15
   length: medium
   main_themes: [animal_friend]
-  tags: [outsider, protector, animals_nature, on_their_own, real_world, set_today, warm, inspiring, moving, ends_well, easy, man_lead, no_romance, sure_hit, true_story, note_drugs, note_hunger, note_illness, note_alcohol, note_mental_illness, addiction, homelessness, cats, music, singing, stray_animals, reluctant_reader, simple_russian]
+  tags: [outsider, protector, animals_nature, on_their_own, real_world, set_today, warm, inspiring, moving, ends_well, easy, man_lead, no_romance, sure_hit, true_story, note_drugs, note_hunger, note_illness, note_alcohol, note_mental_illness, addiction, homelessness, pet_separation, cats, music, singing, stray_animals, reluctant_reader, simple_russian]
   first_choice_for: [addiction, homelessness, animal_friend, cats, stray_animals, reluctant_reader, simple_russian]
   similar: [arikava-khroniki-stranstvuyushchego-kota, grogen-marli-i-my, uells-kot-po-imeni-alfi, kemeron-zhizn-i-tsel-sobaki, kherriot-o-vsekh-sozdaniyakh, sinkay-ona-i-eyo-kot]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1449,7 +1459,7 @@
   best_age: 14
   length: medium
   main_themes: [appearance, bullying]
-  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, public_shame, online_harassment, feeling_ugly, hurtful_nickname, road_trip, girls_friendship, cooking, girls_rights, france, cycling]
+  tags: [joker, outsider, journey, summer_holidays, among_friends, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_discrimination, note_illness, note_alcohol, note_war, note_death, weight, public_shame, online_harassment, feeling_ugly, hurtful_nickname, humiliating_video, road_trip, girls_friendship, cooking, girls_rights, france, cycling, business]
   first_choice_for: [bullying, appearance, girls_friendship, public_shame, weight, online_harassment, feeling_ugly, road_trip, france, hurtful_nickname, cycling]
   similar: [khyofler-tanets-glubokovodnoy-meduzy, dessen-luna-v-karmane, smeyl-devushka-gik, veydzhenen-populyarnost, myuray-umnik, niven-s-chistogo-lista]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/7604/
@@ -1506,7 +1516,7 @@
   best_age: 14
   length: medium
   main_themes: [war, injustice_repression]
-  tags: [quiet_observer, hard_times, new_school_moving, past_era, real_world, last_century, moving, dark, thoughtful, twist, ends_tragically, easy, boy_lead, no_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_persecution, note_discrimination, note_violence, note_hunger, note_war, note_alcohol, note_animal_death, holocaust, second_world_war, father]
+  tags: [quiet_observer, hard_times, new_school_moving, past_era, real_world, last_century, moving, dark, thoughtful, twist, ends_tragically, easy, boy_lead, no_romance, teen_favourite, note_child_death, note_death, note_loved_one_death, note_persecution, note_discrimination, note_violence, note_hunger, note_war, note_alcohol, note_animal_death, holocaust, second_world_war, father, forbidden_friendship, tearjerker]
   similar: [zusak-knizhnyy-vor, boyn-malchik-na-vershine-gory, frank-dnevnik-anny-frank, orlev-begi-malchik-begi, dronfild-malchik-kotoryy-poshel-v-osventsim, sharenou-bokserskiy-klub, biye-voyna-katrin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1641,7 +1651,7 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, foster_family, desert_island, wild_animals, mother, androids, birds, simple_russian]
+  tags: [outsider, protector, animals_nature, future_science, set_in_future, warm, moving, ends_bittersweet, easy, creature_lead, no_romance, sure_hit, note_animal_death, foster_family, desert_island, wild_animals, mother, androids, birds, simple_russian, robotics]
   first_choice_for: [robots, simple_russian]
   similar: [epplgeyt-ayvan, pennipaker-paks, khvan-kurochka-kotoraya-mechtala-letat, dikamillo-krolik-edvard, almond-novenkiy, patterson-dom-robotov, vegelius-pravda-o-salli-dzhons]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -1691,7 +1701,7 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_suicide, note_death, note_child_death, note_violence, note_war, note_persecution, note_animal_death, books_writing, philosophy, mind_control, classic_dystopia]
+  tags: [rebel, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_bittersweet, moderate, man_lead, no_romance, teen_favourite, classic, note_suicide, note_death, note_child_death, note_violence, note_war, note_persecution, note_animal_death, books_writing, philosophy, mind_control, classic_dystopia, american_literature, philosophical_science_fiction]
   first_choice_for: [against_the_system, classic_dystopia]
   similar: [oruell-1984, khaksli-o-divnyy-novyy-mir, zamyatin-my, louri-dayushchiy, kiz-tsvety-dlya-eldzhernona, strugatskie-trudno-byt-bogom, dik-mechtayut-li-androidy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1807,7 +1817,7 @@
   best_age: 15
   length: medium
   main_themes: [growing_up, quiet_joys]
-  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, note_child_death, grandparent_loss, death_anxiety, grandparents, small_town, friends_drifting, magical_realism, distant_friend]
+  tags: [dreamer, summer_holidays, family_home, real_world, last_century, warm, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_death, note_illness, note_frightening, note_child_death, grandparent_loss, death_anxiety, grandmother_loss, grandparents, small_town, friends_drifting, magical_realism, distant_friend, american_literature]
   first_choice_for: [death_anxiety, growing_up, quiet_joys]
   similar: [saroyan-chelovecheskaya-komediya, li-ubit-peresmeshnika, iskander-detstvo-chika, verkin-osennee-solntse, geyman-okean-v-kontse-dorogi, koval-samaya-lyogkaya-lodka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1857,7 +1867,7 @@
   best_age: 14
   length: long
   main_themes: [whodunit]
-  tags: [thinker, rebel, investigation, family_home, real_world, last_century, funny, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_abduction, note_suicide_mention, note_loved_one_death, note_mental_illness, young_detectives, biology, balls_manors, gifted, father, period_mystery, chemistry, women_in_science, cozy_mystery]
+  tags: [thinker, rebel, investigation, family_home, real_world, last_century, funny, gripping, ends_well, moderate, girl_lead, no_romance, niche, note_death, note_abduction, note_suicide_mention, note_loved_one_death, note_mental_illness, young_detectives, biology, balls_manors, gifted, father, period_mystery, chemistry, women_in_science, cozy_mystery, parents_past, comic_mystery]
   first_choice_for: [young_detectives, chemistry, cozy_mystery]
   similar: [harding-derevo-lzhi, kristi-ubiystvo-rodzhera-ekroyda, springer-enola-holms, stivens-sovsem-ne-zhenskoe-ubiystvo, pulman-rubin-vo-mgle, perrin-opasnaya-igra-babuli, dzhekson-horoshih-devochek-ne-ubivayut]
   confirmed_by: https://papmambook.ru/articles/1591
@@ -1884,7 +1894,7 @@
   best_age: 12
   length: long
   main_themes: [unsafe_home, illness_disability]
-  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, mobility, foster_family, panic, abusive_parent, trauma_recovery, abusive_mother, limping, asking_for_help, self_dislike, foster_adjustment, second_world_war, horses, mother, anger, supportive_adult, wartime_childhood, younger_brother]
+  tags: [outsider, protector, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_neglect, note_corporal_punishment, note_war, note_death, note_illness, note_hunger, note_discrimination, note_mental_illness, mobility, foster_family, panic, abusive_parent, trauma_recovery, abusive_mother, limping, asking_for_help, self_dislike, foster_adjustment, visible_difference, escaping_abuse, anger_at_family, second_world_war, horses, mother, anger, supportive_adult, wartime_childhood, younger_brother]
   first_choice_for: [unsafe_home, foster_family, mobility, abusive_parent, trauma_recovery, horses, wartime_childhood, abusive_mother, limping, foster_adjustment]
   similar: [tor-ostrov-v-more, uolk-volchya-loshchina, paterson-gilli-hopkins, morpurgo-slushay-lunu, bernett-tainstvennyy-sad, biye-voyna-katrin, marshall-ya-umeyu-prygat-cherez-luzhi, rayan-eho]
   confirmed_by: https://bibliotekacdub1.blogspot.com/2025/11/blog-post_19.html
@@ -1905,6 +1915,8 @@
       Аде всю жизнь твердили, что она позор, и поверить в доброе ей труднее, чем научиться ходить.
     animal_friend: >-
       Ада едва ходит, зато сама учится ездить на пони, и ему нет дела до её ноги.
+    appearance: >-
+      Аду приучили стыдиться искривлённой ступни, и поверить, что прятать её не нужно, труднее, чем научиться ходить.
 
 - id: breler-poslednie-podrostki-na-zemle
   title: "Последние подростки на Земле"
@@ -1944,7 +1956,7 @@
   best_age: 16
   length: medium
   main_themes: [magic_creatures]
-  tags: [thinker, rebel, journey, big_passion, investigation, magic_world, timeless, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_animal_death, note_abduction, note_mental_illness, note_discrimination, dragons, biology, girls_rights, mountains, balls_manors, women_in_science]
+  tags: [thinker, rebel, journey, big_passion, investigation, magic_world, timeless, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_animal_death, note_abduction, note_mental_illness, note_discrimination, dragons, biology, girls_rights, mountains, balls_manors, women_in_science, science_career]
   first_choice_for: [magic_creatures, dragons, women_in_science]
   similar: [novik-drakon-ego-velichestva, hartman-serafina, harding-derevo-lzhi, bruks-territoriya-chudovishch, ibanez-o-chyom-molchit-reka, myuray-miss-cheriti]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1998,7 +2010,7 @@
   best_age: 15
   length: medium
   main_themes: [orphan_adoption]
-  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, note_sexual_violence, foster_family, homelessness, between_cultures, global_south, mother, ethnic_roots, birth_family_search, india]
+  tags: [thinker, on_their_own, investigation, journey, real_world, last_century, set_today, moving, inspiring, ends_well, easy, boy_lead, man_lead, no_romance, niche, true_story, note_child_death, note_loved_one_death, note_hunger, note_neglect, note_death, note_domestic_abuse, note_sexual_violence, foster_family, homelessness, between_cultures, global_south, mother, ethnic_roots, birth_family_search, india, missing_home]
   first_choice_for: [orphan_adoption, foster_family, ethnic_roots, birth_family_search, global_south, india]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, yusufzay-ya-malala, bouen-kot-po-imeni-bob, kvok-devushka-v-perevode, uolls-zamok-iz-stekla, martel-zhizn-pi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2022,7 +2034,7 @@
   best_age: 12
   length: short
   main_themes: [appearance, bullying]
-  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, public_shame, class_boycott, feeling_ugly, bullied_by_former_friend, rejected_by_class, books_writing, camp, girls_friendship, friends_drifting, shyness, first_friend, simple_russian]
+  tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, public_shame, class_boycott, feeling_ugly, bullied_by_former_friend, rejected_by_class, comparing_looks, fear_of_judgement, books_writing, camp, girls_friendship, friends_drifting, shyness, first_friend, simple_russian, reluctant_reader, single_sitting]
   first_choice_for: [bullying, loneliness, appearance, weight, class_boycott, feeling_ugly, graphic_novel, bullied_by_former_friend, simple_russian]
   similar: [bell-superuho, oleynikov-sonya-iz-7-buee, khyofler-tanets-glubokovodnoy-meduzy, palasio-chudo, tor-pravda-ili-posledstviya, uilson-pechenka]
   confirmed_by: http://comixide.org/book/dzhejn-lisa-i-ya-4313/
@@ -2052,7 +2064,7 @@
   best_age: 12
   length: short
   main_themes: [divorce, loved_one_ill]
-  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, addiction, between_parents, reuniting_parents, moving_after_divorce, drinking_father, father, shyness, brothers, love_confession, crush_on_girl, younger_brother]
+  tags: [quiet_observer, family_home, summer_holidays, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, niche, graphic_novel, note_alcohol, drinking_parent, addiction, between_parents, reuniting_parents, moving_after_divorce, drinking_father, loved_one_low_mood, father, shyness, brothers, love_confession, crush_on_girl, younger_brother, simple_russian, single_sitting]
   first_choice_for: [drinking_parent, between_parents, love_confession, crush_on_girl, moving_after_divorce, drinking_father]
   similar: [britt-dzheyn-lisa-i-ya, stark-pust-tantsuyut-belye-medvedi, tor-mayak-i-zvyozdy, hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye]
   annotation: >-
@@ -2103,7 +2115,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [rebel, quiet_observer, past_era, new_school_moving, real_world, long_ago, moving, inspiring, twist, ends_well, moderate, girl_lead, much_romance, teen_favourite, classic, note_suicide, note_child_death, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_mental_illness, note_hunger, note_illness, orphanage, balls_manors, girls_rights, rich_and_poor, gothic, foreign_classics, historical_romance]
+  tags: [rebel, quiet_observer, past_era, new_school_moving, real_world, long_ago, moving, inspiring, twist, ends_well, moderate, girl_lead, much_romance, teen_favourite, classic, note_suicide, note_child_death, note_loved_one_death, note_domestic_abuse, note_corporal_punishment, note_mental_illness, note_hunger, note_illness, orphanage, balls_manors, girls_rights, rich_and_poor, gothic, foreign_classics, historical_romance, slow_burn]
   first_choice_for: [balls_manors, foreign_classics, historical_romance]
   similar: [dyumorye-rebekka, ostin-gordost-i-predubezhdenie, gaskell-sever-i-yug, gyuntekin-korolyok-ptichka-pevchaya, bronte-neznakomka-iz-uayldfell-kholla, setterfild-trinadtsataya-skazka, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2139,6 +2151,8 @@
       Хелен верила, что её любовь переделает мужа, а он отнял у неё деньги, ключи и краски. Уйти от такого человека она считает своим правом и долгом.
     first_love: >-
       Гилберту придётся научиться тому, чего не умел первый избранник Хелен: выслушать её, поверить и ждать.
+    unsafe_home: >-
+      Терпеть пьянство и унижения ради приличий никто не обязан, даже если вся округа считает иначе.
 
 - id: bruks-minecraft-ostrov
   title: "Minecraft: Остров"
@@ -2220,12 +2234,15 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, big_passion, animals_nature, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_animal_death, note_suicide, note_death, note_alcohol, biology, wild_animals, disaster, dinosaurs, evolution]
+  tags: [thinker, big_passion, animals_nature, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_animal_death, note_suicide, note_death, note_alcohol, biology, wild_animals, disaster, dinosaurs, evolution, science_career, scientist_biography]
   first_choice_for: [biology, dinosaurs, evolution]
   similar: [sokolov-mify-ob-evolyutsii-cheloveka, skhyutten-zagadka-zhizni, montgomeri-dusha-osminoga, doyl-zateryannyy-mir, kin-ischezayushchaya-lozhka, mouet-ne-krichi-volki]
   confirmed_by: https://beta.livelib.ru/review/2922745-vremya-dinozavrov-novaya-istoriya-drevnih-yascherov-stiv-brussati
   annotation: >-
     Палеонтолог Стив Брусатти рассказывает всю историю динозавров: как зверьки размером с кошку выбились в хозяева планеты и как в один день всё потеряли. Подростком он донимал знаменитых учёных письмами и звонками, а теперь сам ищет следы в польских карьерах и описывает новые виды в Китае. Здесь объяснено, как по костям узнают вес, скорость и силу укуса, откуда известен цвет перьев и почему чайка за окном тоже динозавр.
+  retellings:
+    vocation: >-
+      Подросток, помешанный на динозаврах, вырос в палеонтолога и теперь сам даёт имена новым видам.
   hooks:
     science: >-
       Тираннозавр-подросток прибавлял по два килограмма в день, а взрослый дробил зубами кости. Интереснее всего, как учёные сумели это выяснить.
@@ -2243,7 +2260,7 @@
   best_age: 12
   length: medium
   main_themes: [family_warmth, growing_up]
-  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, niche, classic, true_story, note_illness, note_hunger, note_persecution, note_discrimination, note_death, note_violence, father, medicine, rich_and_poor, russian_history]
+  tags: [rebel, thinker, family_home, past_era, real_world, long_ago, warm, funny, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, niche, classic, true_story, note_illness, note_hunger, note_persecution, note_discrimination, note_death, note_violence, father, medicine, rich_and_poor, russian_history, long_novel]
   first_choice_for: [russian_history]
   similar: [oseeva-dinka, kelli-evolyutsiya-kelpurnii, montgomeri-anya-iz-zelyonykh-mezoninov, gromova-sakharnyy-rebenok, olkott-malenkie-zhenshchiny, pittsorno-poslushay-moyo-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -2422,7 +2439,7 @@
   best_age: 11
   length: medium
   main_themes: [space]
-  tags: [adventurer, thinker, journey, investigation, future_science, set_in_future, funny, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_abduction, aliens, pirates, vets_zoos, father, alien_planet, soviet_science_fiction]
+  tags: [adventurer, thinker, journey, investigation, future_science, set_in_future, funny, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_abduction, aliens, pirates, vets_zoos, father, alien_planet, soviet_science_fiction, science_fiction_mystery]
   first_choice_for: [space, aliens, alien_planet, soviet_science_fiction]
   similar: [bulychev-sto-let-tomu-vpered, hoking-dzhordzh-i-tayny-vselennoy, khaynlayn-est-skafandr, kottrell-boys-prosto-kosmos, veltistov-elektronik, darrell-govoryashchiy-svyortok, gorkavyy-astrovityanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -2467,7 +2484,7 @@
   best_age: 14
   length: short
   main_themes: [space]
-  tags: [protector, on_their_own, investigation, future_science, set_in_future, last_century, moving, thoughtful, ends_bittersweet, moderate, woman_lead, no_romance, niche, note_abduction, note_death, note_suicide_mention, note_animal_death, aliens]
+  tags: [protector, on_their_own, investigation, future_science, set_in_future, last_century, moving, thoughtful, ends_bittersweet, moderate, woman_lead, no_romance, niche, note_abduction, note_death, note_suicide_mention, note_animal_death, aliens, single_sitting, philosophical_science_fiction, soviet_science_fiction, science_fiction_stories]
   similar: [bulychev-poselok, strugatskie-malysh, saymak-peresadochnaya-stantsiya, bredberi-marsianskie-khroniki, veyer-proekt-ave-mariya, igera-poslednyaya-skazitelnitsa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2486,7 +2503,7 @@
   best_age: 13
   length: short
   main_themes: [sport, special_gift]
-  tags: [quiet_observer, big_passion, future_science, last_century, funny, thoughtful, easy, man_lead, niche, ball_games, fame, unearned_success, unathletic_beginner]
+  tags: [quiet_observer, big_passion, future_science, last_century, funny, thoughtful, easy, man_lead, niche, ball_games, fame, unearned_success, unathletic_beginner, science_fiction_stories]
   first_choice_for: [ball_games]
   similar: [abramov-vyshe-radugi, belyaev-ariel, azimov-professiya, strugatskie-ponedelnik, bulychyov-polovina-zhizni, aleksander-krossover]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2535,7 +2552,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, guilt_conscience]
-  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, caused_harm, team_of_friends, girls_friendship, former_bully, supportive_adult, boring_lessons, forbidden_friendship]
+  tags: [school_life, real_world, set_today, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_bullying, note_child_death, note_loved_one_death, note_mental_illness, caused_harm, bullying_witness, team_of_friends, girls_friendship, former_bully, supportive_adult, boring_lessons, forbidden_friendship, teaching_career, making_amends]
   first_choice_for: [teachers, guilt_conscience, supportive_adult, boring_lessons, caused_harm]
   similar: [palasio-chudo, hant-mir-glazami-elli, korman-restart, sashar-ya-ne-veryu-v-monstrov, aromshtam-kogda-otdykhayut-angely, zhvalevskiy-ya-khochu-v-shkolu, shmidt-bitvy-po-sredam]
   confirmed_by: https://papmambook.ru/articles/1512

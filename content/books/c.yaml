@@ -268,7 +268,7 @@
   best_age: 16
   length: short
   main_themes: [vocation]
-  tags: [dreamer, rebel, family_home, past_era, real_world, long_ago, thoughtful, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, classic, note_loved_one_death, note_illness, parent_expectations, girls_rights, runaway, leaving_home]
+  tags: [dreamer, rebel, family_home, past_era, real_world, long_ago, thoughtful, inspiring, ends_bittersweet, moderate, girl_lead, some_romance, niche, classic, note_loved_one_death, note_illness, parent_expectations, girls_rights, runaway, leaving_home, leaving_to_study]
   first_choice_for: [leaving_home]
   similar: [chekhov-vishnevyy-sad, ibsen-kukolnyy-dom, turgenev-nakanune, khvoshchinskaya-pansionerka, montgomeri-goluboy-zamok]
   public_domain: true
@@ -291,7 +291,7 @@
   best_age: 14
   length: short
   main_themes: [whodunit, comic_trouble]
-  tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire, parody, comic_mystery]
+  tags: [thinker, joker, investigation, past_era, real_world, long_ago, funny, twist, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, satire, parody, comic_mystery, single_sitting]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, chesterton-nevedenie-ottsa-brauna, gogol-revizor, genri-vozhd-krasnokozhikh, uayld-kentervilskoe-prividenie]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
@@ -417,7 +417,7 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, note_suicide, note_sexual_violence, note_child_death, inside_game, monsters, east_asia, ordinary_hero, monster_hunters, labyrinth, reluctant_reader, light_novel, korea]
+  tags: [outsider, protector, magic_nearby, set_today, gripping, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, note_death, note_violence, note_illness, note_frightening, note_suicide, note_sexual_violence, note_child_death, inside_game, monsters, east_asia, ordinary_hero, monster_hunters, labyrinth, reluctant_reader, light_novel, korea, manga_anime]
   first_choice_for: [inside_game, monster_hunters, labyrinth, reluctant_reader, light_novel]
   similar: [kavahara-sword-art-online, mahanenko-put-shamana, one-one-punch-man, sakuradzaka-gran-budushchego, klayn-pervomu-igroku-prigotovitsya, sanderson-stalnoe-serdtse]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -440,7 +440,7 @@
   best_age: 14
   length: short
   main_themes: [self_acceptance]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, public_shame, feeling_worthless, suppressed_feelings, fear_of_judgement, coping_with_feelings, self_dislike, anger_at_family, mind, anger]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, public_shame, feeling_worthless, suppressed_feelings, fear_of_judgement, coping_with_feelings, self_dislike, anger_at_family, exhaustion, perfectionism, mind, anger]
   first_choice_for: [coping_with_feelings, self_dislike, anxiety, low_mood]
   similar: [kovi-7-navykov-tineydzherov, tang-byt-introvertom, duek-gibkoe-soznanie, primachenko-k-sebe-nezhno, khansen-na-tsifrovoy-igle]
   annotation: >-

@@ -110,7 +110,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, parents_conflict]
-  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, foster_family, parental_neglect, family_misfit, gifted, books_writing, unfair_teacher, school_protest]
+  tags: [thinker, rebel, school_life, family_home, magic_nearby, last_century, funny, inspiring, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_neglect, note_domestic_abuse, note_corporal_punishment, note_suicide_mention, note_death, foster_family, parental_neglect, family_misfit, abusive_mother, shouting_father, gifted, books_writing, unfair_teacher, school_protest]
   first_choice_for: [teachers, gifted, unfair_teacher, parental_neglect, family_misfit]
   similar: [dal-charli-i-shokoladnaya-fabrika, uollyams-babulya-bandyuga, pittsorno-poslushay-moyo-serdtse, sniket-skvernoe-nachalo, styuart-taynoe-obshchestvo-benedikta, bernett-malenkaya-printsessa, taunsend-ispytaniya-morrigan-krou]
   annotation: >-
@@ -122,6 +122,8 @@
       Родители не замечают, какое чудо живёт у них в доме, но Матильда от этого меньше не становится. Её разглядят другие — для начала библиотекарь.
     being_different: >-
       В семье, где ужинают перед телевизором, читающая Матильда считается досадным недоразумением.
+    unsafe_home: >-
+      Дома Матильду обзывают и не замечают, но дело совсем не в ней, и находится взрослый, который это видит.
   hooks:
     special_gift: >-
       Если очень умную девочку как следует разозлить, стакан на учительском столе может опрокинуться сам.
@@ -138,7 +140,7 @@
   best_age: 11
   length: medium
   main_themes: [great_evil]
-  tags: [adventurer, summer_holidays, magic_nearby, last_century, funny, scary, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_frightening, note_alcohol, note_illness, note_animal_death, note_child_death, parent_loss, witches, grandparents, raised_by_grandparents, mystery_hotel]
+  tags: [adventurer, summer_holidays, magic_nearby, last_century, funny, scary, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_frightening, note_alcohol, note_illness, note_animal_death, note_child_death, parent_loss, witches, grandparents, raised_by_grandparents, mystery_hotel, black_humour]
   first_choice_for: [witches]
   similar: [dal-matilda, geyman-koralina, uollyams-babulya-bandyuga, sniket-skvernoe-nachalo, pratchett-malenkiy-svobodnyy-narodets, uayt-nochnye-tetradi, bellers-tayna-doma-s-chasami]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -188,7 +190,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend, comic_trouble]
-  tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea, large_family, eccentric_family, british_humour, animal_comedy, insects, nature_writing]
+  tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea, large_family, eccentric_family, british_humour, animal_comedy, insects, nature_writing, science_career]
   first_choice_for: [quiet_joys, wild_animals, eccentric_family, british_humour, animal_comedy, insects, nature_writing, biology]
   similar: [kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, abgaryan-manyunya, kelli-evolyutsiya-kelpurnii, vostokov-brat-yunnat, dzherom-troe-v-lodke]
   confirmed_by: https://beta.livelib.ru/review/608915-moya-semya-i-drugie-zveri-dzherald-darrell
@@ -238,7 +240,7 @@
   best_age: 13
   length: medium
   main_themes: [real_work, voyage]
-  tags: [adventurer, thinker, animals_nature, journey, big_passion, real_world, last_century, funny, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_animal_death, note_alcohol, note_illness, vets_zoos, wild_animals, global_south, biology, expedition, jungle, primates]
+  tags: [adventurer, thinker, animals_nature, journey, big_passion, real_world, last_century, funny, warm, ends_well, moderate, man_lead, no_romance, niche, true_story, note_animal_death, note_alcohol, note_illness, vets_zoos, wild_animals, global_south, biology, expedition, jungle, primates, nature_writing]
   first_choice_for: [vets_zoos, global_south, jungle]
   similar: [darrell-moya-semya-i-drugie-zveri, kherriot-o-vsekh-sozdaniyakh, mouet-ne-krichi-volki, vostokov-brat-yunnat, kheyerdal-kon-tiki, montgomeri-dusha-osminoga, sanin-novichok-v-antarktide]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -254,6 +256,8 @@
       Камерунские джунгли, пещеры, ночная охота с фонарём и шимпанзе, который является в лагерь с манерами лорда.
     comic_trouble: >-
       Пойманные звери сбегают, кусаются и привередничают в еде, а зверолов у них на побегушках.
+    science: >-
+      Хамелеоны, дикобразы, обезьяны: зоолог изучает их повадки с расстояния укуса.
 
 - id: dashevskaya-den-chisla-pi
   title: "День числа Пи"
@@ -265,7 +269,7 @@
   best_age: 13
   length: medium
   main_themes: [being_different, rivalry]
-  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, mocked_as_nerd, reading_people, music, maths_physics, gifted, grandparents, raised_by_grandparents, classical_music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent]
+  tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, mocked_as_nerd, reading_people, rejected_by_class, music, maths_physics, gifted, grandparents, raised_by_grandparents, classical_music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent]
   first_choice_for: [friendship, being_different, gifted, rivalry, music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent, reading_people]
   similar: [sloun-ya-schitayu-po-7, heddon-ubiystvo-sobaki, ryuter-serdtse-na-brayle, basova-podrostok-ashim, almond-menya-zovut-mina, rain-chelovek-deyteriya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -375,6 +379,8 @@
       Весёлый и шумный человек тоже бывает один. Чтобы кто-то оказался рядом, Игнату нужно самое трудное — притормозить возле другого и дослушать.
     self_acceptance: >-
       То, за что Игната вечно одёргивают, и есть его способ видеть мир: на скорости он ловит лица, звуки и строчки. Свой темп можно обжить, как обживают комнату.
+    art_music: >-
+      На бегу Игнат успевает сочинять стихи и прислушиваться к музыке.
 
 - id: dashkevich-graf-averin
   title: "Граф Аверин. Колдун Российской империи"
@@ -388,7 +394,7 @@
   best_age: 16
   length: long
   main_themes: [whodunit, magic_creatures]
-  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, cats, monsters, alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective, russian_mystery, saint_petersburg]
+  tags: [thinker, investigation, magic_nearby, last_century, gripping, funny, warm, easy, man_lead, creature_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_alcohol, cats, monsters, alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective, russian_mystery, saint_petersburg, russian_fantasy]
   first_choice_for: [alternate_history, urban_fantasy, angels_demons, magic_companion, magic_detective, russian_mystery, saint_petersburg]
   similar: [straud-amulet-samarkanda, pekhov-peresmeshnik, ritter-dzhekabi, lukyanenko-nochnoy-dozor, gromyko-professiya-vedma, pratchett-strazha-strazha, panov-voyny-nachinayut-neudachniki]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -410,7 +416,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, niche, note_child_death, note_loved_one_death, note_illness, cancer, friend_illness, unrequited_love, football, faith, love_triangle, supportive_adult, friends_to_lovers, love_and_illness, boy_in_love]
+  tags: [dreamer, rebel, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, much_romance, niche, note_child_death, note_loved_one_death, note_illness, cancer, friend_illness, unrequited_love, football, faith, love_triangle, supportive_adult, friends_to_lovers, love_and_illness, boy_in_love, italy, tearjerker]
   first_choice_for: [loved_one_ill, cancer, friend_illness, love_and_illness, boy_in_love]
   similar: [grin-vinovaty-zvezdy, sumino-khochu-sest-tvoyu-podzheludochnuyu, sparks-speshi-lyubit, betts-zak-i-miya, gorder-apelsinovaya-devushka]
   confirmed_by: https://www.2semechki.ru/blog/belaja-kak-moloko/
@@ -556,7 +562,7 @@
   best_age: 14
   length: medium
   main_themes: [games, thriller]
-  tags: [adventurer, thinker, among_friends, journey, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, niche, note_suicide, note_death, note_child_death, note_violence, note_abduction, note_frightening, inside_game, hackers, cyberpunk, team_of_friends]
+  tags: [adventurer, thinker, among_friends, journey, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, niche, note_suicide, note_death, note_child_death, note_violence, note_abduction, note_frightening, inside_game, hackers, cyberpunk, team_of_friends, gaming_overuse]
   first_choice_for: [inside_game]
   similar: [poznanski-ereb, kavahara-sword-art-online, lyu-warcross, klayn-pervomu-igroku-prigotovitsya, lukyanenko-labirint-otrazheniy]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -578,7 +584,7 @@
   best_age: 15
   length: long
   main_themes: [grief, first_love]
-  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, suppressed_feelings, guilt_after_loss, perfectionism, father_loss, sudden_loss, family_silent_grief, mother_conflict, critical_mother, mother, gifted, cooking, people_pleasing, summer_romance, first_job, slow_burn]
+  tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, niche, note_loved_one_death, note_alcohol, parent_loss, suppressed_feelings, guilt_after_loss, perfectionism, father_loss, sudden_loss, family_silent_grief, mother_conflict, critical_mother, overprotection, mother, gifted, cooking, people_pleasing, summer_romance, first_job, slow_burn]
   first_choice_for: [grief, parent_loss, suppressed_feelings, cooking, perfectionism, father_loss, sudden_loss, family_silent_grief, mother_conflict]
   similar: [metson-leto-vtorogo-shansa, fitspatrik-moya-zhizn-po-sosedstvu, nelson-nebo-povsyudu, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -604,7 +610,7 @@
   best_age: 14
   length: medium
   main_themes: [appearance, self_acceptance]
-  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, public_shame, feeling_ugly, after_bullying, fear_of_judgement, self_dislike, girls_friendship, cooking, mother, first_friend, first_job]
+  tags: [outsider, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_dieting, note_alcohol, weight, public_shame, feeling_ugly, after_bullying, fear_of_judgement, self_dislike, living_with_relatives, girls_friendship, cooking, mother, first_friend, first_job]
   first_choice_for: [appearance, self_acceptance, public_shame, weight, first_friend, first_job, after_bullying, feeling_ugly]
   similar: [metson-kogda-ty-ushla, han-etim-letom, uest-moya-zhizn-sredi-parney, niven-s-chistogo-lista, bove-korolevishny, breshers-volshebnye-shtany]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -634,7 +640,7 @@
   best_age: 16
   length: medium
   main_themes: [self_acceptance, first_love]
-  tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, sibling_illness, toxic_friendship, class_boycott, trauma_recovery, suppressed_feelings, bullied_by_former_friend, healthy_sibling, loved_one_low_mood, asking_for_help, music, fashion, anger, mother, friends_drifting, school_popularity, false_accusation, sisters, people_pleasing, false_persona, friends_to_lovers, school_romance, older_sister, rock_music]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, moving, thoughtful, inspiring, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_violence, note_dieting, note_mental_illness, note_bullying, note_alcohol, note_illness, note_loved_one_death, eating_disorder, public_shame, parent_expectations, sibling_illness, toxic_friendship, class_boycott, trauma_recovery, suppressed_feelings, bullied_by_former_friend, healthy_sibling, loved_one_low_mood, asking_for_help, betrayed_a_friend, rejected_by_class, music, fashion, anger, mother, friends_drifting, school_popularity, false_accusation, sisters, people_pleasing, false_persona, friends_to_lovers, school_romance, older_sister, rock_music]
   first_choice_for: [self_acceptance, public_shame, eating_disorder, trauma_recovery, suppressed_feelings, sisters, people_pleasing, bullied_by_former_friend, loved_one_low_mood, asking_for_help]
   similar: [dessen-zamok-i-klyuch, anderson-govori, zappia-eliza-i-ee-monstry, born-vse-mesta-gde-ya-plakala, uest-ryadom-s-toboy, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://www.livelib.ru/review/924743-prosto-slushaj-sara-dessen
@@ -651,6 +657,10 @@
       Подруга не стала слушать Аннабель и осудила её первой, но правда от этого правдой быть не перестала.
     friendship: >-
       Рядом с властной подругой Аннабель привыкла молчать, а теперь учится дружить, говоря то, что думает.
+    siblings: >-
+      Три сестры живут рядом с болезнью одной из них и заново учатся говорить друг с другом.
+    art_music: >-
+      Новый друг помешан на странной музыке и учит Аннабель слушать и честно говорить, что ей не нравится.
   hooks:
     first_love: >-
       Самому грозному парню школы Аннабель честно говорит, что его любимую музыку невозможно слушать. С этого всё и начинается.
@@ -665,7 +675,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, absent_mother, parental_neglect, drinking_mother, abusive_mother, hiding_home_trouble, asking_for_help, living_with_relatives, removed_from_parents, mother, sisters, older_sister]
+  tags: [rebel, family_home, new_school_moving, real_world, set_today, warm, moving, ends_well, moderate, girl_lead, some_romance, sure_hit, note_neglect, note_domestic_abuse, note_alcohol, note_drugs, note_sexual_content, drinking_parent, absent_mother, parental_neglect, drinking_mother, abusive_mother, hiding_home_trouble, asking_for_help, living_with_relatives, removed_from_parents, suppressed_feelings, mother, sisters, older_sister, crush_on_neighbour]
   first_choice_for: [unsafe_home, drinking_parent, absent_mother, older_sister, drinking_mother, hiding_home_trouble, asking_for_help, living_with_relatives]
   similar: [dessen-chto-takoe-navsegda, zarr-dzhem-i-diksi, fitspatrik-moya-zhizn-po-sosedstvu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, sparks-poslednyaya-pesnya]
   confirmed_by: https://m.livelib.ru/review/3559891-zamok-i-klyuch-sara-dessen
@@ -721,7 +731,7 @@
   best_age: 11
   length: short
   main_themes: [grief]
-  tags: [quiet_observer, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_illness, note_domestic_abuse, note_neglect, note_hunger, note_alcohol, road_trip]
+  tags: [quiet_observer, journey, magic_nearby, last_century, moving, warm, thoughtful, ends_well, easy, creature_lead, no_romance, sure_hit, note_child_death, note_loved_one_death, note_illness, note_domestic_abuse, note_neglect, note_hunger, note_alcohol, road_trip, simple_russian, tearjerker]
   similar: [epplgeyt-ayvan, sent-ekzyuperi-malenkiy-prints, braun-dikiy-robot, khvan-kurochka-kotoraya-mechtala-letat, pennak-glaz-volka, skhap-lampyoshka]
   confirmed_by: https://bibliogid.ru/novye-knigi/podrobno/1551-dikamillo-k-udivitelnoe-puteshestvie-krolika-edvarda
   annotation: >-
@@ -879,7 +889,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, loved_one_ill]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, parent_illness, working_for_family, father_illness, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, note_illness, note_hunger, note_mental_illness, note_domestic_abuse, parent_illness, working_for_family, father_illness, family_money_loss, caring_for_parent, father, rich_and_poor, medicine, winter_holidays, skating_gymnastics]
   similar: [malo-bez-semi, bernett-malenkaya-printsessa, porter-pollianna, olkott-malenkie-zhenshchiny, kestner-knopka-i-anton, sergienko-kees-admiral-tyulpanov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -906,7 +916,7 @@
   best_age: 11
   length: medium
   main_themes: [orphan_adoption, poverty]
-  tags: [on_their_own, past_era, real_world, long_ago, moving, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_corporal_punishment, note_hunger, note_abduction, note_illness, note_alcohol, parent_loss, orphanage, friend_loss, homelessness, runaway, rich_and_poor]
+  tags: [on_their_own, past_era, real_world, long_ago, moving, gripping, dark, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_corporal_punishment, note_hunger, note_abduction, note_illness, note_alcohol, parent_loss, orphanage, friend_loss, homelessness, runaway, rich_and_poor, english_history]
   first_choice_for: [homelessness]
   similar: [malo-bez-semi, funke-korol-vorov, bernett-malenkaya-printsessa, lindgren-rasmus-brodyaga, bredli-voyna-kotoraya-spasla, korolenko-v-durnom-obshchestve]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -972,7 +982,7 @@
   best_age: 16
   length: medium
   main_themes: [poverty]
-  tags: [quiet_observer, protector, past_era, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, girl_lead, some_romance, dated, classic, diary_form, note_hunger, note_loved_one_death, note_child_death, note_alcohol, note_illness, note_sexual_violence, note_suicide_mention, rich_and_poor, books_writing]
+  tags: [quiet_observer, protector, past_era, real_world, long_ago, moving, dark, ends_tragically, demanding, man_lead, girl_lead, some_romance, dated, classic, diary_form, note_hunger, note_loved_one_death, note_child_death, note_alcohol, note_illness, note_sexual_violence, note_suicide_mention, rich_and_poor, books_writing, saint_petersburg]
   similar: [dostoevskiy-belye-nochi, gogol-shinel, chekhov-chelovek-v-futlyare, gyugo-otverzhennye, pushkin-povesti-belkina]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1019,7 +1029,7 @@
   best_age: 17
   length: long
   main_themes: [being_different, big_questions]
-  tags: [outsider, protector, past_era, real_world, long_ago, thoughtful, dark, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, note_death, note_suicide, note_illness, note_mental_illness, note_sexual_violence, note_alcohol, note_violence, note_loved_one_death, note_bullying, note_child_death, love_triangle, faith, literary_puzzle, russian_classics]
+  tags: [outsider, protector, past_era, real_world, long_ago, thoughtful, dark, moving, ends_tragically, demanding, man_lead, much_romance, niche, classic, note_death, note_suicide, note_illness, note_mental_illness, note_sexual_violence, note_alcohol, note_violence, note_loved_one_death, note_bullying, note_child_death, love_triangle, faith, literary_puzzle, russian_classics, long_novel]
   similar: [tolstoy-voyna-i-mir, gyugo-otverzhennye, bulgakov-master-i-margarita, steynbek-k-vostoku-ot-edema, turgenev-ottsy-i-deti, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1117,7 +1127,7 @@
   best_age: 15
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, trauma_recovery, psychotherapy, death_anxiety, many_fears, books_writing, grandparents]
+  tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, trauma_recovery, psychotherapy, death_anxiety, many_fears, coping_with_feelings, books_writing, grandparents]
   first_choice_for: [anxiety, fear_courage, panic, trauma_recovery, psychotherapy, many_fears, death_anxiety]
   similar: [kinsella-v-poiskah-odri, laestadius-desyat-minut-vtorogo, grin-cherepahi, zappia-eliza-i-ee-monstry, voltts-sto-chasov-nochi, romanovskaya-udalit-etu-zapis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1139,7 +1149,7 @@
   best_age: 13
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, step_parent, absent_father, unknown_father, father, mother, girls_friendship]
+  tags: [dreamer, quiet_observer, family_home, real_world, set_today, moving, thoughtful, easy, girl_lead, niche, note_neglect, step_parent, absent_father, unknown_father, father, mother, girls_friendship, single_mother]
   first_choice_for: [father, absent_father]
   similar: [kuznetsova-gde-papa, maleyko-moya-mama-lyubit-khudozhnika, voltts-moya-udivitelnaya-nedelya-s-tess, krasilshchik-davay-poedem-v-unalashku, mikheeva-yanka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1164,7 +1174,7 @@
   best_age: 13
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, short_stories, note_death, note_drugs, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_suicide_mention, note_abduction, balls_manors, heist, great_detective, period_mystery, forensics]
+  tags: [thinker, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, man_lead, no_romance, teen_favourite, classic, short_stories, note_death, note_drugs, note_violence, note_domestic_abuse, note_animal_death, note_alcohol, note_suicide_mention, note_abduction, balls_manors, heist, great_detective, period_mystery, forensics, foreign_classics]
   first_choice_for: [whodunit, great_detective, short_stories]
   similar: [doyl-sobaka-baskerviley, kristi-ubiystvo-v-vostochnom-ekspresse, leblan-arsen-lyupen, chesterton-nevedenie-ottsa-brauna, leru-tayna-zhyoltoy-komnaty, leyn-oblako-smerti, po-zolotoy-zhuk, staut-zolotye-pauki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1233,7 +1243,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, unrequited_love, romantic_comedy, grandparents, rich_and_poor, love_confession, school_romance, boy_in_love, crush_on_boy, mocked_couple, crush_on_neighbour]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_discrimination, note_domestic_abuse, unrequited_love, friend_stayed_silent, failed_to_speak, hurtful_words, romantic_comedy, grandparents, rich_and_poor, love_confession, school_romance, boy_in_love, crush_on_boy, mocked_couple, crush_on_neighbour, slow_burn]
   first_choice_for: [first_love, unrequited_love, school_romance, crush_on_boy, mocked_couple, crush_on_neighbour]
   similar: [spinelli-stargerl, ryuter-serdtse-na-brayle, shmidt-bitvy-po-sredam, khyofler-tanets-glubokovodnoy-meduzy, uest-ty-mne-nravishsya, voltts-gips]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -1304,7 +1314,7 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, friend_stayed_silent, cerebral_palsy, refusing_pity, gifted, new_baby, academic_contest]
+  tags: [outsider, thinker, school_life, family_home, real_world, set_today, moving, inspiring, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_illness, note_discrimination, note_bullying, note_animal_death, mobility, speech, friend_stayed_silent, cerebral_palsy, refusing_pity, rejected_by_class, gifted, new_baby, academic_contest]
   first_choice_for: [illness_disability, speech, mobility, academic_contest, cerebral_palsy, refusing_pity]
   similar: [palasio-chudo, maknikoll-slovno-iskra, hant-mir-glazami-elli, bell-superuho, sloun-ya-schitayu-po-7, marshall-ya-umeyu-prygat-cherez-luzhi]
   confirmed_by: library-lists
@@ -1321,6 +1331,10 @@
       Мелоди мечтает просто сидеть с девочками за одним столом, без жалости и одолжений.
     loneliness: >-
       В голове у Мелоди тысячи слов, и за одиннадцать лет она не смогла произнести ни одного.
+    being_different: >-
+      Девочка не может говорить и помнит почти всё на свете, а в классе замечают только её коляску.
+    rivalry: >-
+      Место в команде эрудитов мало заслужить лучшими ответами: приходится ещё доказывать, что отвечала ты сама.
 
 - id: dronfild-malchik-kotoryy-poshel-v-osventsim
   title: "Мальчик, который пошёл в Освенцим вслед за отцом"
@@ -1354,7 +1368,7 @@
   best_age: 13
   length: short
   main_themes: [unsafe_home]
-  tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, drinking_father, runaway, sea, soviet_life, father]
+  tags: [quiet_observer, outsider, family_home, summer_holidays, real_world, last_century, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_alcohol, note_domestic_abuse, note_corporal_punishment, note_neglect, note_death, note_loved_one_death, note_illness, drinking_parent, drinking_father, shouting_father, runaway, sea, soviet_life, father]
   first_choice_for: [drinking_parent, runaway]
   similar: [krapivin-zhuravlenok-i-molnii, rasputin-uroki-frantsuzskogo, tendryakov-vesennie-perevertyshi, frolov-chto-k-chemu, shmidt-poka-normalno, likhanov-solnechnoe-zatmenie]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1400,7 +1414,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, failure, parent_expectations, feeling_stupid, exam_fear, failed_exam, bad_grades, perfectionism, mind, gifted, study_skills, doubting_talent]
+  tags: [thinker, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_suicide_mention, note_bullying, note_mental_illness, note_death, failure, parent_expectations, feeling_stupid, exam_fear, failed_exam, bad_grades, perfectionism, mind, gifted, study_skills, doubting_talent, procrastination, competition_nerves]
   first_choice_for: [exams, failure, feeling_stupid, mind, exam_fear, failed_exam, perfectionism]
   similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, robinson-prizvanie, foer-eynshteyn-gulyaet-po-lune, khedfild-rukovodstvo-astronavta]
   annotation: >-
@@ -1426,7 +1440,7 @@
   best_age: 14
   length: medium
   main_themes: [family_warmth, comic_trouble]
-  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparent_loss, grandparents, village, ethnic_roots, soviet_life, raised_by_grandparents, eccentric_family]
+  tags: [joker, family_home, past_era, real_world, last_century, funny, warm, moving, ends_bittersweet, easy, boy_lead, some_romance, niche, classic, note_loved_one_death, note_animal_death, note_war, note_alcohol, note_illness, grandparent_loss, grandmother_loss, grandparents, village, ethnic_roots, soviet_life, raised_by_grandparents, eccentric_family, elderly_friend, leaving_to_study]
   first_choice_for: [grandparents, raised_by_grandparents, family_warmth, village]
   similar: [abgaryan-manyunya, iskander-detstvo-chika, saroyan-chelovecheskaya-komediya, nushich-avtobiografiya, darrell-moya-semya-i-drugie-zveri]
   confirmed_by: https://beta.livelib.ru/review/586779-ya-babushka-iliko-i-illarion-nodar-dumbadze
@@ -1452,7 +1466,7 @@
   best_age: 14
   length: medium
   main_themes: [real_scare, unsolved_mystery]
-  tags: [rebel, school_life, new_school_moving, uncanny_world, last_century, scary, gripping, dark, ends_well, easy, girl_lead, some_romance, niche, note_frightening, note_loved_one_death, note_abduction, note_mental_illness, note_suicide_mention, note_child_death, boarding_school, ghosts, dark_academia, music, haunted_house, gothic]
+  tags: [rebel, school_life, new_school_moving, uncanny_world, last_century, scary, gripping, dark, ends_well, easy, girl_lead, some_romance, niche, note_frightening, note_loved_one_death, note_abduction, note_mental_illness, note_suicide_mention, note_child_death, boarding_school, ghosts, dark_academia, music, haunted_house, gothic, mild_horror]
   first_choice_for: [boarding_school, dark_academia, ghosts]
   similar: [bell-ledyanaya-sharlotta, shvab-gallant, safon-vladyka-tumana, harding-pesnya-kukushki, riggz-dom-strannyh-detey, kreyg-dom-soli-i-pechali]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1474,7 +1488,7 @@
   best_age: 15
   length: medium
   main_themes: [vocation, prejudice]
-  tags: [rebel, adventurer, hard_times, past_era, real_world, long_ago, inspiring, ends_well, demanding, girl_lead, no_romance, dated, classic, true_story, note_war, note_death, note_animal_death, note_domestic_abuse, warrior_girl, girls_rights, horses, russian_history, runaway, girl_in_disguise, napoleonic_wars, women_at_war]
+  tags: [rebel, adventurer, hard_times, past_era, real_world, long_ago, inspiring, ends_well, demanding, girl_lead, no_romance, dated, classic, true_story, note_war, note_death, note_animal_death, note_domestic_abuse, warrior_girl, girls_rights, horses, russian_history, runaway, girl_in_disguise, napoleonic_wars, women_at_war, tomboy, russian_tsars, military_service]
   first_choice_for: [girl_in_disguise, napoleonic_wars, women_at_war]
   similar: [pushkin-kapitanskaya-dochka, semyonova-valkiriya, bestuzhev-marlinskiy-leytenant-belozor, tolstoy-voyna-i-mir, vasilev-a-zori-zdes-tikhie]
   public_domain: true
@@ -1521,7 +1535,7 @@
   best_age: 12
   length: medium
   main_themes: [other_world, quest]
-  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, visible_difference, step_parent, mothers_new_partner, unusual_height, royal_court, warrior_girl, monsters, wizard_apprentice]
+  tags: [rebel, protector, journey, magic_world, set_today, timeless, gripping, inspiring, ends_well, easy, girl_lead, no_romance, niche, note_frightening, note_abduction, visible_difference, step_parent, mothers_new_partner, unusual_height, royal_court, warrior_girl, monsters, wizard_apprentice, russian_fantasy]
   first_choice_for: [other_world, warrior_girl, unusual_height]
   similar: [sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, lyuis-lev-koldunya-i-platyanoy-shkaf, lukyanenko-nedotyopa, pratchett-malenkiy-svobodnyy-narodets, ende-beskonechnaya-istoriya, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1553,7 +1567,7 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, feeling_ugly, comparing_looks, dragons, enemies_to_lovers, retold_tale, royal_court, kidnapping, inhuman_love]
+  tags: [outsider, dreamer, among_friends, magic_world, timeless, moving, warm, ends_bittersweet, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_abduction, note_alcohol, feeling_ugly, comparing_looks, dragons, enemies_to_lovers, retold_tale, royal_court, kidnapping, inhuman_love, slow_burn, russian_fantasy]
   first_choice_for: [magic_love, dragons, inhuman_love]
   similar: [dzhons-hodyachiy-zamok, gromyko-o-bednom-koshchee, bigl-posledniy-edinorog, novik-zimnee-serebro, rodzherson-magiya-vorona, shvarts-obyknovennoe-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1578,7 +1592,7 @@
   best_age: 16
   length: medium
   main_themes: [fear_courage, guilt_conscience]
-  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, note_frightening, public_shame, panic, enemies_to_lovers, disaster, curses]
+  tags: [outsider, school_life, new_school_moving, magic_world, timeless, gripping, thoughtful, moving, ends_well, moderate, boy_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_suicide, note_sexual_violence, note_sexual_content, note_alcohol, note_illness, note_abduction, note_bullying, note_child_death, note_frightening, public_shame, panic, many_fears, enemies_to_lovers, disaster, curses, making_amends]
   first_choice_for: [fear_courage, curses]
   similar: [le-guin-volshebnik-zemnomorya, aberkrombi-polkorolya, semyonova-volkodav, pekhov-peresmeshnik, dyachenko-ritual, loginov-mnogorukiy-bog-dalayna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1675,7 +1689,7 @@
   best_age: 15
   length: long
   main_themes: [intrigue, betrayal]
-  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, note_sexual_violence, treasure, antihero, sea, balls_manors, false_accusation, prison_escape, revenge, undercover, law_court, foreign_classics, long_novel]
+  tags: [thinker, adventurer, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_child_death, note_loved_one_death, note_violence, note_drugs, note_abduction, note_hunger, note_mental_illness, note_sexual_violence, treasure, antihero, sea, balls_manors, false_accusation, prison_escape, revenge, undercover, law_court, foreign_classics, long_novel, france]
   first_choice_for: [betrayal, intrigue, prison_escape, revenge, foreign_classics, long_novel]
   similar: [gyugo-otverzhennye, sabatini-odisseya-kapitana-blada, safon-ten-vetra, dyuma-tri-mushketyora, leblan-arsen-lyupen, voynich-ovod, shtilmark-naslednik-iz-kalkutty]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1704,7 +1718,7 @@
   best_age: 13
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, past_era, journey, among_friends, real_world, long_ago, gripping, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, note_war, note_sexual_violence, note_suicide, team_of_friends, royal_court, spies, france, male_friendship, fencing]
+  tags: [adventurer, past_era, journey, among_friends, real_world, long_ago, gripping, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, note_war, note_sexual_violence, note_suicide, team_of_friends, royal_court, spies, france, male_friendship, fencing, foreign_classics, long_novel]
   first_choice_for: [team_of_friends, swashbuckling, france, fencing]
   similar: [dyuma-graf-monte-kristo, sabatini-odisseya-kapitana-blada, peres-reverte-kapitan-alatriste, skott-ayvengo, stivenson-ostrov-sokrovishch, goldman-printsessa-nevesta, rostan-sirano-de-berzherak]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1729,7 +1743,7 @@
   best_age: 16
   length: long
   main_themes: [family_secret]
-  tags: [quiet_observer, new_school_moving, family_home, real_world, last_century, twist, dark, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, classic, note_death, note_suicide_mention, note_illness, note_alcohol, balls_manors, shyness, sea, gothic, psychological_thriller]
+  tags: [quiet_observer, new_school_moving, family_home, real_world, last_century, twist, dark, gripping, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, classic, note_death, note_suicide_mention, note_illness, note_alcohol, balls_manors, shyness, sea, gothic, psychological_thriller, romantic_mystery, plot_twist]
   first_choice_for: [gothic, psychological_thriller, balls_manors]
   similar: [bronte-dzheyn-eyr, setterfild-trinadtsataya-skazka, kollinz-zhenshchina-v-belom, morton-dom-u-ozera, leru-prizrak-opery, kristi-smert-na-nile]
   confirmed_by: https://ruslania.com/ru/knigi/1338574-rebekka
@@ -1785,7 +1799,7 @@
   best_age: 14
   length: medium
   main_themes: [emigration]
-  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, forced_departure, refugees, global_south, mother, mountains, language_barrier]
+  tags: [outsider, journey, on_their_own, hard_times, real_world, set_today, moving, inspiring, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_child_death, note_loved_one_death, note_violence, note_discrimination, note_persecution, note_hunger, note_neglect, forced_departure, homelessness, refugees, global_south, mother, mountains, language_barrier]
   first_choice_for: [emigration, refugees, global_south, forced_departure]
   similar: [brierli-dolgaya-doroga-domoy, yusufzay-ya-malala, orlev-begi-malchik-begi, tan-pribytie, kvok-devushka-v-perevode]
   confirmed_by: https://readly.ru/review/60871
@@ -1859,7 +1873,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, note_animal_death, dogs, satire, team_of_friends, british_humour, comic_classics]
+  tags: [joker, journey, summer_holidays, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_death, note_suicide, note_animal_death, dogs, satire, team_of_friends, british_humour, comic_classics, foreign_classics]
   first_choice_for: [comic_trouble, british_humour, comic_classics]
   similar: [vudkhaus-familnaya-chest-vusterov, genri-vozhd-krasnokozhikh, darrell-moya-semya-i-drugie-zveri, nushich-avtobiografiya, adams-avtostopom-po-galaktike, ilf-petrov-dvenadtsat-stulev]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1885,7 +1899,7 @@
   best_age: 16
   length: long
   main_themes: [first_love, bullying]
-  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, step_parent, parent_loss, enemies_to_lovers, street_gangs, fake_dating, school_romance, bad_boy_romance, russian_romance]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, set_today, gripping, moving, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, teen_favourite, note_bullying, note_violence, note_domestic_abuse, note_loved_one_death, note_alcohol, step_parent, parent_loss, mothers_new_partner, abusive_stepfather, enemies_to_lovers, street_gangs, fake_dating, school_romance, bad_boy_romance, russian_romance]
   first_choice_for: [enemies_to_lovers, fake_dating, bad_boy_romance, russian_romance]
   similar: [lavrinovich-lyubov-pod-napryazheniem, sholokhova-nizhe-bezdny-vyshe-oblakov, novak-moya-zhizn-s-malchikami-uolter, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, fitspatrik-moya-zhizn-po-sosedstvu]
   confirmed_by: https://github.com/WebEzhik/Chitai-gorod-pars
@@ -1898,6 +1912,8 @@
       Мама выбрала нового мужа, а жить по его правилам приходится и Полине. Она вправе помнить отца и замечать, что ей в этом доме плохо.
     new_kid: >-
       Выпускной класс, чужой город, все роли давно розданы. Полине приходится быстро выяснять, кому здесь можно верить.
+    unsafe_home: >-
+      После школы не выдохнуть и дома: там всем распоряжается жёсткий отчим.
   hooks:
     first_love: >-
       Уговор простой: он изображает её парня, и никто не смеет её тронуть. Влюбляться не договаривались.
@@ -1913,7 +1929,7 @@
   best_age: 14
   length: medium
   main_themes: [emigration, first_love]
-  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, absent_father, unknown_father, between_cultures, east_asia, royal_court, ethnic_roots, father, romantic_comedy, japan]
+  tags: [joker, new_school_moving, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_discrimination, note_alcohol, absent_father, unknown_father, between_cultures, east_asia, royal_court, ethnic_roots, father, romantic_comedy, japan, single_mother, parents_past]
   first_choice_for: [ethnic_roots, royal_court, unknown_father, between_cultures]
   similar: [kebot-dnevniki-printsessy, o-xoxo-tseluyu-obnimayu, uelch-lyubov-i-morozhenoe, han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, kass-otbor]
   confirmed_by: https://beta.livelib.ru/review/3034879-tokio-dolgo-i-schastlivo-emiko-dzhin
@@ -1942,7 +1958,7 @@
   best_age: 13
   length: long
   main_themes: [everyday_magic, magic_love]
-  tags: [quiet_observer, family_home, magic_world, timeless, funny, warm, twist, ends_well, moderate, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_alcohol, witches, enemies_to_lovers, romantic_comedy, retold_tale, curses, slow_burn]
+  tags: [quiet_observer, family_home, magic_world, timeless, funny, warm, twist, ends_well, moderate, girl_lead, some_romance, teen_favourite, note_death, note_loved_one_death, note_alcohol, witches, enemies_to_lovers, romantic_comedy, retold_tale, curses, slow_burn, manga_anime, classic_fantasy]
   first_choice_for: [magic_love, everyday_magic, curses]
   similar: [livayn-zakoldovannaya-ella, rodzherson-magiya-shipov, dabo-obruchyonnye-kholodom, kadono-vedmina-sluzhba-dostavki, sanderson-lokon-s-izumrudnogo-morya, pratchett-malenkiy-svobodnyy-narodets, fforde-poslednyaya-ohotnitsa-na-drakonov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1971,7 +1987,7 @@
   best_age: 12
   length: medium
   main_themes: [special_gift, bullying]
-  tags: [outsider, school_life, magic_nearby, last_century, funny, twist, gripping, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_bullying, note_persecution, note_self_harm, note_death, witches, boarding_school, parallel_worlds]
+  tags: [outsider, school_life, magic_nearby, last_century, funny, twist, gripping, ends_well, moderate, girl_lead, boy_lead, no_romance, niche, note_bullying, note_persecution, note_self_harm, note_death, witches, boarding_school, parallel_worlds, alternate_history]
   first_choice_for: [boarding_school, witches]
   similar: [dzhons-zakoldovannaya-zhizn, rouling-filosofskiy-kamen, pratchett-malenkiy-svobodnyy-narodets, dal-matilda, taunsend-ispytaniya-morrigan-krou, volynskaya-kashcheev-fan-klub-koldovstva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

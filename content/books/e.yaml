@@ -8,7 +8,7 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [dreamer, adventurer, past_era, journey, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, some_romance, dated, note_death, note_violence, note_persecution, note_abduction, note_animal_death, egypt, greek_myths, global_south, wild_animals, team_of_friends, slavery]
+  tags: [dreamer, adventurer, past_era, journey, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, some_romance, dated, note_death, note_violence, note_persecution, note_abduction, note_animal_death, egypt, greek_myths, global_south, wild_animals, team_of_friends, slavery, jungle]
   similar: [satkliff-oryol-devyatogo-legiona, vern-pyatnadtsatiletniy-kapitan, gasparov-zanimatelnaya-gretsiya, kheyerdal-kon-tiki, pasternak-zoloto-khravna]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -54,7 +54,7 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [dreamer, hard_times, school_life, real_world, last_century, gripping, thoughtful, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_persecution, note_bullying, note_discrimination, note_loved_one_death, parent_in_prison, stalin_terror, soviet_life, father]
+  tags: [dreamer, hard_times, school_life, real_world, last_century, gripping, thoughtful, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_persecution, note_bullying, note_discrimination, note_loved_one_death, parent_in_prison, stalin_terror, soviet_life, father, simple_russian, single_sitting, moral_dilemma]
   first_choice_for: [injustice_repression, stalin_terror]
   similar: [yakovleva-deti-vorona, gromova-sakharnyy-rebenok, kolpakova-polynnaya-elka, kozyreva-devochka-pered-dveryu, boyn-malchik-na-vershine-gory, litvina-istoriya-staroy-kvartiry]
   confirmed_by: http://www.pgbooks.ru/books/book/?ELEMENT_ID=7807
@@ -105,7 +105,7 @@
   best_age: 13
   length: long
   main_themes: [great_evil]
-  tags: [rebel, new_school_moving, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_illness, monsters, witches, satire, antihero, chosen_one, urban_fantasy, angels_demons, wizard_apprentice]
+  tags: [rebel, new_school_moving, magic_nearby, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_illness, monsters, witches, satire, antihero, chosen_one, urban_fantasy, angels_demons, wizard_apprentice, russian_fantasy]
   first_choice_for: [antihero, chosen_one, urban_fantasy, angels_demons]
   similar: [emets-tanya-grotter-magicheskiy-kontrabas, gagloev-zertsaliya-illyuzion, straud-amulet-samarkanda, riordan-pohititel-molniy, volynskaya-kashcheev-fan-klub-koldovstva, lendi-syshchik-skelet, lukyanenko-nedotyopa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -133,7 +133,7 @@
   best_age: 14
   length: long
   main_themes: [magic_school, temptation]
-  tags: [adventurer, dreamer, school_life, among_friends, magic_nearby, set_today, gripping, funny, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, note_death, note_violence, horses, boarding_school, team_of_friends, urban_fantasy, unicorns]
+  tags: [adventurer, dreamer, school_life, among_friends, magic_nearby, set_today, gripping, funny, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, note_death, note_violence, horses, boarding_school, team_of_friends, urban_fantasy, unicorns, russian_fantasy]
   first_choice_for: [unicorns]
   similar: [gagloev-zertsaliya-illyuzion, kozinaki-avdyukhina-yarilina-rukopis, emets-mefodiy-buslaev-mag-polunochi, sobol-dariteli-dar-ognya, shcherba-chasodei-chasovoy-klyuch, yasinskaya-serdtse-lyotnogo-kamnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -159,7 +159,7 @@
   best_age: 11
   length: long
   main_themes: [magic_school]
-  tags: [outsider, adventurer, school_life, new_school_moving, magic_world, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_neglect, slavic_folklore, dragons, boarding_school, witches, satire, comic_fantasy, parody]
+  tags: [outsider, adventurer, school_life, new_school_moving, magic_world, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_neglect, slavic_folklore, dragons, boarding_school, witches, satire, comic_fantasy, parody, russian_fantasy]
   first_choice_for: [magic_school, comic_fantasy]
   similar: [rouling-filosofskiy-kamen, shcherba-chasodei-chasovoy-klyuch, emets-mefodiy-buslaev-mag-polunochi, zhvalevskiy-porri-gatter, volynskaya-kashcheev-fan-klub-koldovstva, kozinaki-avdyukhina-yarilina-rukopis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -188,7 +188,7 @@
   best_age: 12
   length: long
   main_themes: [other_world, self_acceptance]
-  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, weight, parent_loss, boy_weight, books_writing, dragons, epic_fantasy, father, wishes, inside_book, classic_fantasy]
+  tags: [dreamer, outsider, journey, magic_world, last_century, timeless, thoughtful, gripping, moving, ends_well, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_bullying, note_animal_death, note_death, note_suicide_mention, weight, parent_loss, boy_weight, school_refusal, books_writing, dragons, epic_fantasy, father, wishes, inside_book, classic_fantasy, vivid_imagination]
   first_choice_for: [other_world, wishes, inside_book]
   similar: [funke-chernilnoe-serdtse, ende-momo, tolkin-khobbit, lyuis-lev-koldunya-i-platyanoy-shkaf, murleva-reka-tekushchaya-vspyat, le-guin-volshebnik-zemnomorya, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/yupopov/fantlab-recommender-system
@@ -244,7 +244,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, bullying_witness, betrayed_a_friend, magical_realism, road_trip, witches, befriending_outcast, cycling]
+  tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, bullying_witness, betrayed_a_friend, failed_to_speak, magical_realism, road_trip, witches, befriending_outcast, cycling, former_bully]
   first_choice_for: [peer_pressure, befriending_outcast]
   similar: [murleva-reka-tekushchaya-vspyat, yumoto-druzya, hirsh-zabytye-legendy, dashevskaya-villi, yansson-volshebnaya-zima, kadono-vedmina-sluzhba-dostavki]
   confirmed_by: https://www.1c-interes.ru/news/31622635/
@@ -292,7 +292,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty]
-  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, family_money_loss, homelessness, cats, father, vivid_imagination]
+  tags: [thinker, family_home, real_world, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_hunger, note_illness, family_money_loss, homelessness, suppressed_feelings, cats, father, vivid_imagination]
   first_choice_for: [poverty, family_money_loss, homelessness, vivid_imagination]
   similar: [epplgeyt-ayvan, dikamillo-uinn-diksi, tompson-talant-koula, uilson-saharnaya-vata, gemaynhart-koyot-sanrayz, almond-skellig]
   annotation: >-
@@ -339,7 +339,7 @@
   best_age: 12
   length: short
   main_themes: [friendship, early_responsibility]
-  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, panic, drinking_parent, parent_mental_illness, parent_illness, hiding_home_trouble, caring_for_parent, loved_one_low_mood, fear_for_family, mother, winter_holidays, unlikely_friends]
+  tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, panic, drinking_parent, parent_mental_illness, parent_illness, hiding_home_trouble, caring_for_parent, loved_one_low_mood, fear_for_family, social_withdrawal, asking_for_help, mother, winter_holidays, unlikely_friends, embarrassing_parents, befriending_outcast, single_mother]
   first_choice_for: [loved_one_ill, early_responsibility, parent_mental_illness, hiding_home_trouble, caring_for_parent]
   similar: [shtaynkhyofel-riko-oskar, hageryup-markus-i-diana, svingen-ballada-o-slomannom-nose, sashar-ya-ne-veryu-v-monstrov, parr-vafelnoe-serdtse, uilson-razrisovannaya-mama]
   confirmed_by: https://os.colta.ru/literature/projects/78/details/264
@@ -354,3 +354,5 @@
       В плохие дни мама не встаёт с постели и пугается любого звука. Это болезнь, и самый заботливый сын не справится с ней в одиночку.
     family_secret: >-
       Мама Джима боится выходить из дома, и он старается, чтобы об этом никто не узнал.
+    anxiety: >-
+      Мамины страхи не выпускают её из дома, и Джим тревожится за двоих. Одному с таким справляться слишком тяжело.

@@ -33,7 +33,7 @@
   best_age: 13
   length: short
   main_themes: [divorce, comic_trouble]
-  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, learning_difficulty, absent_father, troublemaker_label, unknown_father, father, mother, new_baby, school_comedy, single_mother]
+  tags: [joker, school_life, family_home, real_world, last_century, funny, warm, thoughtful, ends_well, easy, boy_lead, no_romance, niche, note_neglect, learning_difficulty, absent_father, troublemaker_label, unknown_father, labelled_bad, father, mother, new_baby, school_comedy, single_mother]
   first_choice_for: [absent_father, unknown_father, single_mother]
   similar: [shmidt-bitvy-po-sredam, gavalda-35-kilo-nadezhdy, stark-pust-tantsuyut-belye-medvedi, korman-restart, kottrell-boys-prosto-kosmos]
   confirmed_by: https://www.psychologies.ru/archive/enn-fayn-muchnyie-mladentsyi-spisok-pregresheniy/
@@ -56,7 +56,7 @@
   best_age: 12
   length: medium
   main_themes: [divorce]
-  tags: [rebel, joker, family_home, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, step_parent, mother_conflict, mothers_new_partner, mother, ecology]
+  tags: [rebel, joker, family_home, real_world, last_century, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, step_parent, mother_conflict, mothers_new_partner, anger_at_family, mother, ecology, single_mother]
   first_choice_for: [divorce, step_parent, mother_conflict, mothers_new_partner]
   similar: [nyostlinger-samo-soboy-i-voobshche, voltts-gips, uilson-saharnaya-vata, stark-chudaki-i-zanudy, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://www.kommersant.ru/doc/1676437
@@ -225,7 +225,7 @@
   best_age: 14
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, adventurer, journey, future_science, set_in_future, dark, gripping, twist, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_violence, note_death, note_abduction, note_frightening, steampunk, royal_court, father, prison_escape, labyrinth]
+  tags: [rebel, adventurer, journey, future_science, set_in_future, dark, gripping, twist, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_violence, note_death, note_abduction, note_frightening, steampunk, royal_court, father, prison_escape, labyrinth, arranged_marriage]
   first_choice_for: [prison_escape]
   similar: [deshner-begushchiy-v-labirinte, riv-smertnye-mashiny, dabo-obruchyonnye-kholodom, meyer-zolushka, pulman-severnoe-siyanie, greve-meto-dom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -271,7 +271,7 @@
   best_age: 16
   length: medium
   main_themes: [temptation, heartbreak]
-  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, moderate, man_lead, much_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, love_triangle, literary_puzzle, adult_literature, american_literature]
+  tags: [dreamer, quiet_observer, past_era, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, moderate, man_lead, much_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, love_triangle, literary_puzzle, adult_literature, american_literature, foreign_classics]
   first_choice_for: [adult_literature, american_literature]
   similar: [remark-tri-tovarishcha, uayld-portret-doriana-greya, selindzher-nad-propastyu-vo-rzhi, dikkens-bolshie-nadezhdy, toulz-dzhentlmen-v-moskve, noulz-separatnyy-mir, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -295,7 +295,7 @@
   best_age: 16
   length: long
   main_themes: [first_love]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, parent_expectations, mother_conflict, critical_mother, parent_disillusionment, failed_to_speak, mother, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love, first_relationship, crush_on_neighbour]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, parent_expectations, mother_conflict, critical_mother, parent_disillusionment, failed_to_speak, overprotection, mother, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love, first_relationship, crush_on_neighbour, moral_dilemma]
   first_choice_for: [parents_conflict, parent_expectations, large_family, first_love, summer_romance, forbidden_love, crush_on_neighbour, mother_conflict, critical_mother]
   similar: [novak-moya-zhizn-s-malchikami-uolter, dessen-chto-takoe-navsegda, han-etim-letom, metson-morozhenoe-so-vkusom-leta, uest-rasstoyanie-mezhdu-nami, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -389,7 +389,7 @@
   best_age: 12
   length: short
   main_themes: [first_love]
-  tags: [protector, dreamer, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_well, easy, boy_lead, much_romance, niche, note_illness, note_neglect, note_abduction, ecology, disaster, single_sitting]
+  tags: [protector, dreamer, on_their_own, future_science, set_in_future, moving, gripping, thoughtful, ends_well, easy, boy_lead, much_romance, niche, note_illness, note_neglect, note_abduction, ecology, disaster, single_sitting, romantic_dystopia]
   first_choice_for: [ecology]
   similar: [ryuter-serdtse-na-brayle, draanen-privet-dzhuli, pennak-kamo-agentstvo-vavilon, sted-kogda-my-vstretimsya, morskhyoys-teni-radovara]
   confirmed_by: http://kompasgid.ru/news/novaya-kniga-timote-de-fombelya-na-russkom-yazyke
@@ -417,7 +417,7 @@
   best_age: 12
   length: long
   main_themes: [thriller, against_the_system]
-  tags: [adventurer, protector, on_their_own, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_abduction, note_violence, note_death, note_discrimination, ecology, father, epic_fantasy, tiny_heroes]
+  tags: [adventurer, protector, on_their_own, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_persecution, note_abduction, note_violence, note_death, note_discrimination, ecology, father, epic_fantasy, tiny_heroes, politics]
   first_choice_for: [thriller, tiny_heroes, ecology]
   similar: [fombel-vango, murleva-reka-tekushchaya-vspyat, vegelius-pravda-o-salli-dzhons, styuart-za-tyomnymi-lesami, de-mari-posledniy-elf, adams-obitateli-holmov, dyupro-gorod-ember]
   confirmed_by: https://beta.livelib.ru/book/1000712788/reviews-tobi-lolness-kniga-1-na-volosok-ot-gibeli-timote-de-fombel
@@ -445,7 +445,7 @@
   best_age: 14
   length: long
   main_themes: [thriller, family_secret]
-  tags: [adventurer, outsider, journey, past_era, real_world, last_century, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_persecution, note_abduction, note_violence, aviation, spies, sea]
+  tags: [adventurer, outsider, journey, past_era, real_world, last_century, gripping, twist, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_persecution, note_abduction, note_violence, aviation, spies, sea, france]
   first_choice_for: [thriller]
   similar: [dyuma-graf-monte-kristo, kaverin-dva-kapitana, murleva-zimnyaya-bitva, pulman-rubin-vo-mgle, vesterfeld-leviafan, fombel-tobi-lolness, safon-ten-vetra]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -492,7 +492,7 @@
   best_age: 11
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_death, note_child_death, note_animal_death, leningrad_siege, second_world_war, father, wartime_childhood]
+  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_death, note_child_death, note_animal_death, leningrad_siege, second_world_war, father, wartime_childhood, saint_petersburg]
   first_choice_for: [war, leningrad_siege, wartime_childhood]
   similar: [nikolskaya-dolzhna-ostatsya-zhivoy, mikson-zhila-byla, tsinberg-sedmaya-simfoniya, likhanov-poslednie-kholoda, kolpakova-polynnaya-elka, golyavkin-moy-dobryy-papa, gromova-sakharnyy-rebenok]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -514,7 +514,7 @@
   best_age: 15
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, parent_loss, sibling_loss, both_parents_loss, sudden_loss, music, afterlife, classical_music, rock_music]
+  tags: [dreamer, quiet_observer, big_passion, family_home, real_world, magic_nearby, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_sexual_content, note_violence, note_alcohol, note_profanity, parent_loss, sibling_loss, both_parents_loss, sudden_loss, music, afterlife, classical_music, rock_music, music_school_doubts, tearjerker]
   first_choice_for: [music, classical_music, rock_music]
   similar: [oliver-prezhde-chem-ya-upadu, grin-vinovaty-zvezdy, nelson-nebo-povsyudu, kuk-polnochnoe-solntse, sparks-speshi-lyubit, yun-ves-etot-mir]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -541,7 +541,7 @@
   best_age: 13
   length: short
   main_themes: [first_love, divorce]
-  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, unrequited_love, step_parent, absent_father, step_siblings, fathers_new_family, unknown_father, father, love_triangle, soviet_life, friends_to_lovers]
+  tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, unrequited_love, step_parent, absent_father, step_siblings, fathers_new_family, unknown_father, stepmother, father, love_triangle, soviet_life, friends_to_lovers, single_mother, russian_romance]
   first_choice_for: [absent_father, heartbreak, unrequited_love, fathers_new_family]
   similar: [pogodin-dubravka, tendryakov-vesennie-perevertyshi, grin-alye-parusa, mikhasenko-milyy-ep, shcherbakova-vam-i-ne-snilos, draanen-privet-dzhuli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -566,7 +566,7 @@
   best_age: 14
   length: medium
   main_themes: [war, growing_up]
-  tags: [dreamer, rebel, hard_times, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, true_story, diary_form, classic, note_persecution, note_war, note_child_death, note_death, note_discrimination, note_hunger, note_sexual_content, note_suicide_mention, holocaust, second_world_war, books_writing, mother, young_writer]
+  tags: [dreamer, rebel, hard_times, family_home, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, true_story, diary_form, classic, note_persecution, note_war, note_child_death, note_death, note_discrimination, note_hunger, note_sexual_content, note_suicide_mention, changing_body, holocaust, second_world_war, books_writing, mother, young_writer, history_nonfiction]
   first_choice_for: [war, holocaust, diary_form]
   similar: [mukhina-blokadnyy-dnevnik, zusak-knizhnyy-vor, biye-voyna-katrin, boyn-malchik-v-pizhame, orlev-ostrov-na-ptichey-ulitse, yusufzay-ya-malala, dronfild-malchik-kotoryy-poshel-v-osventsim]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -691,7 +691,7 @@
   best_age: 12
   length: long
   main_themes: [special_gift, great_evil]
-  tags: [dreamer, protector, journey, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_death, note_frightening, note_violence, books_writing, father, mother, inside_book, kidnapping]
+  tags: [dreamer, protector, journey, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_death, note_frightening, note_violence, books_writing, father, mother, inside_book, kidnapping, bookshop]
   first_choice_for: [great_evil, special_gift, inside_book, books_writing]
   similar: [ende-beskonechnaya-istoriya, gleyzer-knizhnye-stranniki, kolfer-zaklinanie-zhelaniy, funke-korol-vorov, stivens-izumrudnyy-atlas, pulman-severnoe-siyanie, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -747,7 +747,7 @@
   best_age: 11
   length: short
   main_themes: [vocation]
-  tags: [protector, past_era, big_passion, real_world, long_ago, inspiring, warm, ends_well, moderate, man_lead, no_romance, dated, russian_history, sea, russian_tsars]
+  tags: [protector, past_era, big_passion, real_world, long_ago, inspiring, warm, ends_well, moderate, man_lead, no_romance, dated, russian_history, sea, russian_tsars, manual_trade]
   first_choice_for: [russian_tsars]
   similar: [zhvalevskiy-moskvest, sergienko-kees-admiral-tyulpanov, tven-prints-i-nishchiy, dodzh-serebryanye-konki, leskov-levsha]
   public_domain: true

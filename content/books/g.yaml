@@ -191,7 +191,7 @@
   best_age: 14
   length: short
   main_themes: [survival]
-  tags: [on_their_own, animals_nature, real_world, last_century, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, note_alcohol, sea, shipwreck, latin_america, true_survival]
+  tags: [on_their_own, animals_nature, real_world, last_century, gripping, ends_well, easy, boy_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_hunger, note_animal_death, note_suicide_mention, note_alcohol, sea, shipwreck, latin_america, true_survival, nobel_laureates]
   first_choice_for: [shipwreck, true_survival]
   similar: [bombar-za-bortom-po-svoey-vole, kurilov-odin-v-okeane, kheminguey-starik-i-more, martel-zhizn-pi, lansing-liderstvo-vo-ldakh, grann-veydzher]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -360,7 +360,7 @@
   best_age: 11
   length: short
   main_themes: [friendship]
-  tags: [protector, adventurer, summer_holidays, among_friends, real_world, last_century, warm, inspiring, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, school_curriculum, note_death, soviet_life, team_of_friends, village, class_leadership]
+  tags: [protector, adventurer, summer_holidays, among_friends, real_world, last_century, warm, inspiring, ends_well, moderate, boy_lead, girl_lead, no_romance, dated, classic, school_curriculum, note_death, relative_at_war, soviet_life, team_of_friends, village, class_leadership, street_gangs]
   similar: [rybakov-kortik, krapivin-malchik-so-shpagoy, murashova-gvardiya-trevogi, molnar-malchishki-s-ulitsy-pala, zhvalevskiy-vremya-vsegda-khoroshee]
   public_domain: true
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -382,7 +382,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes, friendship]
-  tags: [dreamer, protector, animals_nature, on_their_own, journey, magic_nearby, last_century, moving, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, classic, note_illness, note_death, note_animal_death, note_violence, note_hunger, cats, sea, body_swap, stray_animals]
+  tags: [dreamer, protector, animals_nature, on_their_own, journey, magic_nearby, last_century, moving, warm, ends_bittersweet, moderate, creature_lead, boy_lead, some_romance, niche, classic, note_illness, note_death, note_animal_death, note_violence, note_hunger, cats, sea, body_swap, stray_animals, animal_communication]
   first_choice_for: [cats]
   similar: [heyg-byt-kotom, hanter-stan-dikim, shoynemann-agent-na-myagkih-lapah, pennak-sobaka-pyos, dikamillo-krolik-edvard, trivizas-posledniy-chyornyy-kot]
   confirmed_by: https://pgbooks.ru/books/book/9484
@@ -457,7 +457,7 @@
   best_age: 13
   length: short
   main_themes: [first_love]
-  tags: [dreamer, family_home, real_world, long_ago, warm, moving, twist, ends_well, easy, woman_lead, much_romance, sure_hit, classic, short_stories, school_curriculum, note_none, winter_holidays]
+  tags: [dreamer, family_home, real_world, long_ago, warm, moving, twist, ends_well, easy, woman_lead, much_romance, sure_hit, classic, short_stories, school_curriculum, note_none, winter_holidays, single_sitting, plot_twist, american_literature]
   first_choice_for: [winter_holidays]
   similar: [genri-posledniy-list, kuprin-chudesnyy-doktor, grin-alye-parusa, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, pushkin-povesti-belkina]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -480,7 +480,7 @@
   best_age: 13
   length: short
   main_themes: [loved_one_ill]
-  tags: [protector, among_friends, real_world, long_ago, moving, twist, ends_bittersweet, easy, woman_lead, no_romance, sure_hit, classic, short_stories, note_illness, note_death, note_alcohol, note_suicide_mention, friend_illness, loved_one_low_mood, drawing, girls_friendship]
+  tags: [protector, among_friends, real_world, long_ago, moving, twist, ends_bittersweet, easy, woman_lead, no_romance, sure_hit, classic, short_stories, note_illness, note_death, note_alcohol, note_suicide_mention, friend_illness, loved_one_low_mood, drawing, girls_friendship, single_sitting, plot_twist]
   first_choice_for: [friend_illness, loved_one_low_mood]
   similar: [genri-dary-volkhvov, grin-zelyonaya-lampa, kuprin-chudesnyy-doktor, shmitt-oskar-i-rozovaya-dama, sent-ekzyuperi-malenkiy-prints, rubina-kogda-zhe-poydet-sneg]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -503,7 +503,7 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, real_world, long_ago, funny, twist, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_abduction, heist, satire, kidnapping, single_sitting, comic_classics, pranks]
+  tags: [joker, real_world, long_ago, funny, twist, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, classic, short_stories, note_abduction, heist, satire, kidnapping, single_sitting, comic_classics, pranks, american_literature]
   first_choice_for: [kidnapping, comic_trouble, short_stories, single_sitting, comic_classics, pranks]
   similar: [tven-priklyucheniya-toma-soyera, dzherom-troe-v-lodke, uayld-kentervilskoe-prividenie, nushich-avtobiografiya, koval-priklyucheniya-vasi-kurolesova, abgaryan-manyunya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -550,7 +550,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, failure, parent_expectations, exhaustion, study_burnout, gifted, boarding_school]
+  tags: [quiet_observer, thinker, school_life, past_era, real_world, long_ago, dark, thoughtful, moving, ends_tragically, demanding, boy_lead, some_romance, niche, classic, note_child_death, note_suicide, note_suicide_mention, note_mental_illness, note_alcohol, note_death, failure, parent_expectations, exhaustion, study_burnout, gifted, boarding_school, forbidden_friendship, nobel_laureates]
   first_choice_for: [parent_expectations, gifted]
   similar: [noulz-separatnyy-mir, selindzher-nad-propastyu-vo-rzhi, kronin-yunye-gody, kafka-prevrashchenie, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -596,7 +596,7 @@
   best_age: 13
   length: medium
   main_themes: [grief, friendship]
-  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, parent_loss, mother_loss, family_silent_grief, living_with_relatives, holocaust, second_world_war, father, single_father]
+  tags: [dreamer, joker, past_era, among_friends, family_home, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_persecution, note_discrimination, note_mental_illness, parent_loss, mother_loss, family_silent_grief, living_with_relatives, trauma_recovery, holocaust, second_world_war, father, single_father]
   first_choice_for: [parent_loss, family_silent_grief]
   similar: [kyoyer-kniga-vsekh-veshchey, tor-ostrov-v-more, yumoto-druzya, shmidt-poka-normalno, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -679,7 +679,7 @@
   best_age: 11
   length: short
   main_themes: [myths]
-  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, mobility, step_parent, limping, norse_myths, ordinary_hero]
+  tags: [outsider, thinker, journey, magic_world, long_ago, warm, ends_well, easy, boy_lead, no_romance, niche, note_loved_one_death, note_illness, note_abduction, mobility, step_parent, limping, norse_myths, ordinary_hero, single_sitting]
   first_choice_for: [norse_myths]
   similar: [kouell-kak-priruchit-drakona, geyman-skandinavskie-bogi, lyuis-lev-koldunya-i-platyanoy-shkaf, lindgren-roni, nilson-piraty-ledovogo-morya, riordan-mech-leta, tolkin-khobbit]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -702,7 +702,7 @@
   best_age: 16
   length: medium
   main_themes: [real_scare]
-  tags: [quiet_observer, dreamer, family_home, uncanny_world, last_century, scary, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_suicide, note_death, note_animal_death, note_domestic_abuse, note_frightening, note_sexual_content, note_child_death, note_loved_one_death, monsters, witches, magical_realism, village, cats]
+  tags: [quiet_observer, dreamer, family_home, uncanny_world, last_century, scary, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_suicide, note_death, note_animal_death, note_domestic_abuse, note_frightening, note_sexual_content, note_child_death, note_loved_one_death, monsters, witches, magical_realism, village, cats, cosmic_horror]
   similar: [bredberi-nadvigaetsya-beda, ness-golos-monstra, harding-pesnya-kukushki, klark-piranezi, geyman-istoriya-s-kladbishchem, safon-marina, petrosyan-dom-v-kotorom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -835,6 +835,8 @@
       Заснеженный отель, новогодний бал, знаменитый бриллиант и несколько постояльцев, которые явно не те, за кого себя выдают.
     quiet_joys: >-
       За окнами валит снег, в прачечной тепло, по коридорам гуляет ничья кошка. Из этого отеля не хочется выписываться.
+    thriller: >-
+      В заснеженном отеле готовятся к новогоднему балу, а кое-кто из постояльцев готовится к преступлению.
 
 - id: gir-zilber
   title: "Зильбер. Первый дневник сновидений"
@@ -847,7 +849,7 @@
   best_age: 14
   length: medium
   main_themes: [magic_love, unsolved_mystery]
-  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame, step_siblings, dream_worlds]
+  tags: [thinker, joker, new_school_moving, school_life, magic_nearby, set_today, funny, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_animal_death, note_violence, note_alcohol, note_mental_illness, note_sexual_content, step_parent, public_shame, step_siblings, mothers_new_partner, dream_worlds]
   first_choice_for: [dream_worlds]
   similar: [gir-rubinovaya-kniga, gleyzer-knizhnye-stranniki, fyoller-volshebnaya-gondola, garber-karaval, gagloev-zertsaliya-illyuzion, kagava-zheleznyy-korol]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -915,7 +917,7 @@
   best_age: 14
   length: medium
   main_themes: [other_world, unsolved_mystery]
-  tags: [dreamer, investigation, new_school_moving, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_bullying, note_suicide_mention, books_writing, inside_book]
+  tags: [dreamer, investigation, new_school_moving, magic_nearby, magic_world, set_today, gripping, twist, moving, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_bullying, note_suicide_mention, books_writing, inside_book, bookshop, romantic_mystery]
   first_choice_for: [other_world, inside_book, books_writing]
   similar: [gir-zilber, funke-chernilnoe-serdtse, fyoller-volshebnaya-gondola, rodzherson-magiya-shipov, natsukava-kot-kotoryy-lyubil-knigi, shvab-arhiv, moers-gorod-mechtayushchikh-knig]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -944,7 +946,7 @@
   best_age: 14
   length: long
   main_themes: [whodunit]
-  tags: [thinker, adventurer, investigation, past_era, magic_nearby, future_science, long_ago, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_suicide_mention, note_drugs, note_abduction, note_violence, steampunk, young_detectives, egypt, warrior_girl, girls_friendship, alternate_history, period_mystery]
+  tags: [thinker, adventurer, investigation, past_era, magic_nearby, future_science, long_ago, gripping, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_suicide_mention, note_drugs, note_abduction, note_violence, steampunk, young_detectives, egypt, warrior_girl, girls_friendship, alternate_history, period_mystery, science_fiction_mystery]
   first_choice_for: [steampunk]
   similar: [ritter-dzhekabi, springer-enola-holms, pulman-rubin-vo-mgle, maniskalko-ohota-na-dzheka-potroshitelya, straud-krichashchaya-lestnitsa, gir-rubinovaya-kniga]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -991,7 +993,7 @@
   best_age: 15
   length: short
   main_themes: [temptation, art_music]
-  tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, note_suicide, drawing, fame, faith, saint_petersburg]
+  tags: [dreamer, big_passion, past_era, uncanny_world, long_ago, thoughtful, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_child_death, note_loved_one_death, note_mental_illness, note_suicide_mention, note_frightening, note_suicide, drawing, fame, faith, saint_petersburg, unearned_success]
   first_choice_for: [temptation]
   similar: [uayld-portret-doriana-greya, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, gogol-nos, tolstoy-ak-upyr, bulgakov-master-i-margarita]
   public_domain: true
@@ -1044,7 +1046,7 @@
   best_age: 15
   length: short
   main_themes: [poverty]
-  tags: [quiet_observer, outsider, past_era, real_world, long_ago, moving, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_bullying, note_death, note_hunger, note_illness, rich_and_poor]
+  tags: [quiet_observer, outsider, past_era, real_world, long_ago, moving, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_bullying, note_death, note_hunger, note_illness, rich_and_poor, saint_petersburg]
   similar: [chekhov-chelovek-v-futlyare, kafka-prevrashchenie, dostoevskiy-bednye-lyudi, gogol-nos, pushkin-povesti-belkina]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1095,7 +1097,7 @@
   best_age: 13
   length: medium
   main_themes: [myths]
-  tags: [adventurer, joker, past_era, uncanny_world, magic_nearby, long_ago, funny, scary, ends_bittersweet, demanding, boy_lead, some_romance, niche, classic, school_curriculum, short_stories, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_frightening, note_discrimination, note_alcohol, note_sexual_violence, note_domestic_abuse, slavic_folklore, witches, village, winter_holidays, treasure, dark_bargain, campfire_tales, russian_classics]
+  tags: [adventurer, joker, past_era, uncanny_world, magic_nearby, long_ago, funny, scary, ends_bittersweet, demanding, boy_lead, some_romance, niche, classic, school_curriculum, short_stories, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_frightening, note_discrimination, note_alcohol, note_sexual_violence, note_domestic_abuse, slavic_folklore, witches, village, winter_holidays, treasure, dark_bargain, campfire_tales, russian_classics, mild_horror]
   first_choice_for: [slavic_folklore, russian_classics]
   similar: [gogol-viy, proysler-krabat, tolstoy-ak-upyr, uayld-kentervilskoe-prividenie, gromyko-o-bednom-koshchee, pushkin-povesti-belkina, zhukovskiy-svetlana]
   public_domain: true
@@ -1123,7 +1125,7 @@
   best_age: 14
   length: short
   main_themes: [real_scare]
-  tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, note_sexual_violence, slavic_folklore, witches, monsters, russian_horror, classic_horror]
+  tags: [joker, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, boy_lead, no_romance, sure_hit, classic, note_death, note_child_death, note_violence, note_frightening, note_alcohol, note_discrimination, note_corporal_punishment, note_sexual_violence, slavic_folklore, witches, monsters, russian_horror, classic_horror, single_sitting]
   first_choice_for: [slavic_folklore, russian_horror, classic_horror]
   similar: [tolstoy-ak-upyr, gogol-vechera-na-khutore-bliz-dikanki, izmaylov-ubyr, proysler-krabat, stoker-drakula, pushkin-pikovaya-dama]
   public_domain: true
@@ -1175,7 +1177,7 @@
   best_age: 15
   length: medium
   main_themes: [peer_pressure, survival]
-  tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy, nobel_laureates]
+  tags: [protector, thinker, on_their_own, among_friends, real_world, last_century, dark, thoughtful, scary, ends_tragically, moderate, boy_lead, no_romance, sure_hit, classic, note_child_death, note_death, note_violence, note_bullying, note_animal_death, note_animal_cruelty, note_frightening, desert_island, philosophy, nobel_laureates, class_leadership, classic_dystopia]
   first_choice_for: [desert_island, nobel_laureates]
   similar: [lukyanenko-rytsari-soroka-ostrovov, shtrasser-volna, makkorin-gde-konchaetsya-mir, oruell-skotnyy-dvor, khaynlayn-tunnel-v-nebe, shusterman-zhazhda, deshner-begushchiy-v-labirinte, king-dolgaya-progulka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1235,6 +1237,8 @@
   hooks:
     unsolved_mystery: >-
       Доктор ехал отдыхать, а теперь лазает по подземельям за пропавшим портретом, и помощников у него с каждым днём всё больше.
+    art_music: >-
+      Целый отряд ребят разыскивает пропавший портрет и имя художника, который его написал.
 
 - id: golyavkin-moy-dobryy-papa
   title: "Мой добрый папа"
@@ -1291,7 +1295,7 @@
   best_age: 17
   length: long
   main_themes: [growing_up]
-  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, note_child_death, breakup, failure, left_by_girlfriend, books_writing]
+  tags: [dreamer, new_school_moving, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, boy_lead, much_romance, dated, classic, note_suicide, note_loved_one_death, note_illness, note_child_death, breakup, failure, left_by_girlfriend, books_writing, saint_petersburg]
   similar: [turgenev-ottsy-i-deti, dikkens-bolshie-nadezhdy, pushkin-evgeniy-onegin, chekhov-moya-zhizn, kronin-tsitadel]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1332,6 +1336,9 @@
       Если заранее знать, что жизнь коротка и всё придётся оставить, стоит ли на неё соглашаться? Отец ждёт от Георга честного ответа.
     first_love: >-
       Влюблённый студент говорит глупости, роняет апельсины и во всём ошибается. Выручает его готовность искать, ждать и уважать правила другого человека.
+  hooks:
+    family_secret: >-
+      Кто та девушка с пакетом апельсинов и почему отцу было так важно рассказать о ней сыну?
 
 - id: gorder-mir-sofii
   title: "Мир Софии"
@@ -1410,7 +1417,7 @@
   best_age: 14
   length: medium
   main_themes: [unsafe_home]
-  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, note_suicide, note_animal_death, parent_loss, step_parent, abusive_parent, grandparents, raised_by_grandparents]
+  tags: [rebel, quiet_observer, family_home, past_era, real_world, long_ago, dark, moving, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, school_curriculum, true_story, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_violence, note_hunger, note_neglect, note_illness, note_bullying, note_suicide, note_animal_death, parent_loss, step_parent, abusive_parent, abusive_stepfather, grandparents, raised_by_grandparents]
   similar: [rasputin-uroki-frantsuzskogo, korolenko-v-durnom-obshchestve, tolstoy-ln-detstvo, dubov-beglets, kronin-yunye-gody, sanaev-pokhoronite-menya-za-plintusom]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1479,7 +1486,7 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home, among_friends, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, short_stories, note_alcohol, team_of_friends, school_comedy, pranks]
+  tags: [joker, school_life, family_home, among_friends, real_world, last_century, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, classic, short_stories, note_alcohol, team_of_friends, school_comedy, pranks, france]
   first_choice_for: [comic_trouble, short_stories, school_comedy]
   similar: [lindo-manolito-ochkarik, arru-vino-omlet-s-sakharom, kinni-dnevnik-slabaka, parr-vafelnoe-serdtse, abgaryan-manyunya, givargizov-zapiski-vydayushchegosya-dvoechnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1500,7 +1507,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [joker, thinker, investigation, among_friends, real_world, set_today, gripping, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_none, ciphers, books_writing, team_of_friends, bookshop]
+  tags: [joker, thinker, investigation, among_friends, real_world, set_today, gripping, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_none, ciphers, books_writing, team_of_friends, bookshop, academic_contest]
   first_choice_for: [unsolved_mystery, books_writing, ciphers, bookshop]
   similar: [styuart-taynoe-obshchestvo-benedikta, dal-charli-i-shokoladnaya-fabrika, guterson-tayna-otelya-zimniy-dom, mur-klyuchi-ot-vremeni, chayld-posmotri-mne-v-glaza, konigsburg-iz-arhiva-missis-frankvayler, zhvalevskiy-smert-mertvym-dusham]
   confirmed_by: https://careerpress.ru/review/305
@@ -1524,7 +1531,7 @@
   best_age: 16
   length: medium
   main_themes: [survival, swashbuckling]
-  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_child_death, note_violence, note_hunger, note_illness, note_animal_death, note_war, note_abduction, note_discrimination, note_persecution, note_alcohol, sea, desert_island, shipwreck, history_nonfiction, navy, true_survival]
+  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, dark, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, true_story, note_death, note_child_death, note_violence, note_hunger, note_illness, note_animal_death, note_war, note_abduction, note_discrimination, note_persecution, note_alcohol, sea, desert_island, shipwreck, history_nonfiction, navy, true_survival, english_history]
   first_choice_for: [sea, shipwreck, history_nonfiction]
   similar: [lansing-liderstvo-vo-ldakh, saydz-tsarstvo-lda, krakauer-v-razrezhennom-vozdukhe, london-morskoy-volk, obrayan-komandir-i-shturman, tyorton-dyavol-i-tyomnaya-voda, golding-povelitel-mukh]
   confirmed_by: https://beta.livelib.ru/work/1013149153/reviews-the-wager-a-tale-of-shipwreck-mutiny-and-murder-devid-grann
@@ -1710,7 +1717,7 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, note_child_death, failure, sports_injury, mountains, wilderness, father, faith, failed_tryout, military_service]
+  tags: [adventurer, big_passion, journey, real_world, last_century, set_today, gripping, inspiring, ends_well, easy, man_lead, boy_lead, some_romance, sure_hit, true_story, note_illness, note_death, note_loved_one_death, note_bullying, note_alcohol, note_child_death, failure, sports_injury, mountains, wilderness, father, faith, failed_tryout, military_service, combat_sports]
   first_choice_for: [mountains, sports_injury, military_service]
   similar: [krakauer-v-razrezhennom-vozdukhe, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, khedfild-rukovodstvo-astronavta, bombar-za-bortom-po-svoey-vole, ibragimovich-ya-zlatan]
   confirmed_by: https://bgryllsshop.ru/snaryazhenie/snaryazhenie-beara-grillsa/knigi-beara-grillsa/kniga-bear-grylls
@@ -1741,7 +1748,7 @@
   best_age: 13
   length: short
   main_themes: [first_love, being_different]
-  tags: [dreamer, outsider, family_home, journey, real_world, timeless, warm, inspiring, ends_well, demanding, girl_lead, boy_lead, much_romance, niche, classic, school_curriculum, note_bullying, note_loved_one_death, note_death, note_alcohol, note_sexual_violence, sea, father, vivid_imagination]
+  tags: [dreamer, outsider, family_home, journey, real_world, timeless, warm, inspiring, ends_well, demanding, girl_lead, boy_lead, much_romance, niche, classic, school_curriculum, note_bullying, note_loved_one_death, note_death, note_alcohol, note_sexual_violence, sea, father, vivid_imagination, single_sitting, russian_romance]
   similar: [belyaev-chelovek-amfibiya, fraerman-dikaya-sobaka-dingo, uebster-dlinnonogiy-dyadyushka, sent-ekzyuperi-malenkiy-prints, shvarts-obyknovennoe-chudo, grin-begushchaya-po-volnam]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -1790,7 +1797,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, journey, among_friends, real_world, set_today, funny, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, much_romance, teen_favourite, note_suicide, note_death, note_alcohol, note_sexual_content, note_profanity, note_bullying, road_trip, runaway, team_of_friends, leaving_school, missing_person, boy_in_love]
+  tags: [quiet_observer, thinker, investigation, journey, among_friends, real_world, set_today, funny, thoughtful, gripping, ends_bittersweet, moderate, boy_lead, much_romance, teen_favourite, note_suicide, note_death, note_alcohol, note_sexual_content, note_profanity, note_bullying, road_trip, runaway, team_of_friends, leaving_school, missing_person, boy_in_love, crush_on_neighbour]
   first_choice_for: [leaving_school, missing_person, road_trip, boy_in_love]
   similar: [zusak-ya-poslannik, metson-kogda-ty-ushla, lokhart-vinovata-lozh, yun-solntse-tozhe-zvezda, zappia-ya-tebya-vydumala, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1913,7 +1920,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, breakup, left_by_boyfriend, winter_holidays, romantic_comedy, friends_to_lovers]
+  tags: [among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, short_stories, note_sexual_content, breakup, left_by_boyfriend, partner_cheated, winter_holidays, romantic_comedy, friends_to_lovers]
   first_choice_for: [winter_holidays]
   similar: [elston-10-svidaniy-vslepuyu, gir-zamok-v-oblakakh, han-vsem-parnyam, perkins-anna-i-frantsuzskiy-potseluy, uest-ryadom-s-toboy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1937,7 +1944,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, friend_loss, mobility, books_writing, love_and_illness, tearjerker]
+  tags: [thinker, among_friends, family_home, journey, real_world, set_today, moving, funny, thoughtful, ends_tragically, easy, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_sexual_content, note_alcohol, note_mental_illness, cancer, friend_loss, mobility, own_cancer, limb_loss, books_writing, love_and_illness, tearjerker]
   first_choice_for: [cancer, love_and_illness, tearjerker]
   similar: [yun-ves-etot-mir, sumino-khochu-sest-tvoyu-podzheludochnuyu, forman-esli-ya-ostanus, sparks-speshi-lyubit, kuk-polnochnoe-solntse, betts-zak-i-miya, daveniya-belaya-kak-moloko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1961,7 +1968,7 @@
   best_age: 13
   length: short
   main_themes: [vocation]
-  tags: [thinker, past_era, real_world, last_century, inspiring, twist, thoughtful, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_illness, note_alcohol, rich_and_poor, medicine, purpose_of_study]
+  tags: [thinker, past_era, real_world, last_century, inspiring, twist, thoughtful, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_illness, note_alcohol, rich_and_poor, medicine, purpose_of_study, single_sitting, success_story]
   first_choice_for: [rich_and_poor]
   similar: [genri-posledniy-list, kuprin-chudesnyy-doktor, grin-alye-parusa, london-lyubov-k-zhizni, bakh-chayka-dzhonatan-livingston, azimov-professiya, tsveyg-shakhmatnaya-novella]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2003,7 +2010,7 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, protector, investigation, big_passion, real_world, set_today, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_death, note_alcohol, young_detectives, refugees, gifted, law_court]
+  tags: [thinker, protector, investigation, big_passion, real_world, set_today, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, note_death, note_alcohol, young_detectives, refugees, gifted, law_court, moral_dilemma]
   first_choice_for: [law_court]
   similar: [leyn-oblako-smerti, gorovits-gromoboy, terneydzh-trizhdy-vezuchaya, tompson-malchik-zolotaya-rybka, nekrasov-blin-i-zelyonaya-makaka, chudakova-dela-i-uzhasy-zheni-osinkinoy]
   annotation: >-
@@ -2029,7 +2036,7 @@
   best_age: 17
   length: short
   main_themes: [growing_up]
-  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life, missing_home, military_service]
+  tags: [quiet_observer, new_school_moving, real_world, last_century, funny, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, niche, play, note_animal_death, note_bullying, note_alcohol, sea, soviet_life, missing_home, military_service, contemporary_russian_prose, navy]
   first_choice_for: [military_service]
   similar: [sanaev-pokhoronite-menya-za-plintusom, selindzher-nad-propastyu-vo-rzhi, iskander-detstvo-chika, nikulin-pochti-seryozno, okudzhava-bud-zdorov-shkolyar]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -2050,7 +2057,7 @@
   best_age: 16
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, pet_loss, dog_loss, dogs, new_baby, animal_comedy]
+  tags: [protector, family_home, animals_nature, real_world, set_today, funny, moving, warm, ends_bittersweet, moderate, man_lead, creature_lead, some_romance, sure_hit, true_story, note_animal_death, note_sexual_content, note_death, note_violence, note_mental_illness, pet_loss, dog_loss, dogs, new_baby, animal_comedy, tearjerker]
   first_choice_for: [pet_loss, animal_friend, dogs, dog_loss, animal_comedy]
   similar: [bouen-kot-po-imeni-bob, kemeron-zhizn-i-tsel-sobaki, stayn-iskusstvo-bega-pod-dozhdyom, kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, arikava-khroniki-stranstvuyushchego-kota]
   confirmed_by: https://beta.livelib.ru/review/84112-marli-i-my-dzhon-grogen
@@ -2077,7 +2084,7 @@
   best_age: 12
   length: medium
   main_themes: [injustice_repression]
-  tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, parent_in_prison, stalin_terror, mother, soviet_life, second_world_war]
+  tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, parent_in_prison, forced_departure, stalin_terror, mother, soviet_life, second_world_war]
   first_choice_for: [prejudice, mother, injustice_repression, stalin_terror]
   similar: [kolpakova-polynnaya-elka, elchin-stalinskiy-nos, yakovleva-deti-vorona, tor-ostrov-v-more, brushteyn-doroga-ukhodit-v-dal, kozyreva-devochka-pered-dveryu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -2152,7 +2159,7 @@
   best_age: 16
   length: long
   main_themes: [unsolved_mystery]
-  tags: [joker, adventurer, investigation, magic_world, timeless, funny, gripping, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_alcohol, witches, vampires, slavic_folklore, warrior_girl, satire, comic_fantasy, magic_detective, inhuman_love]
+  tags: [joker, adventurer, investigation, magic_world, timeless, funny, gripping, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_alcohol, witches, vampires, slavic_folklore, warrior_girl, satire, comic_fantasy, magic_detective, inhuman_love, comic_mystery, russian_fantasy]
   first_choice_for: [vampires, witches, comic_fantasy]
   similar: [gromyko-vernye-vragi, belyanin-taynyy-sysk-tsarya-gorokha, novik-pervyy-urok-sholomanchi, pratchett-mor-uchenik-smerti, rodzherson-magiya-shipov, dashkevich-graf-averin, kozinaki-avdyukhina-yarilina-rukopis]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2170,6 +2177,8 @@
       Вольха едет к вампирам во всеоружии, а те спокойно гуляют под солнцем и совершенно не желают бояться чеснока.
     myths: >-
       Всё, что Вольха читала о вампирах, придётся проверить на месте, начиная с чеснока.
+    whodunit: >-
+      Кто убивает магов в долине вампиров? Хозяева клянутся, что не они, и явно чего-то недоговаривают.
 
 - id: gromyko-ulanov-kosmobiolukhi
   title: "Космобиолухи"
@@ -2235,7 +2244,7 @@
   best_age: 13
   length: medium
   main_themes: [family_secret]
-  tags: [adventurer, joker, journey, investigation, real_world, last_century, warm, gripping, twist, funny, ends_well, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_suicide, note_abduction, note_animal_cruelty, heist, mother, father, grandparents]
+  tags: [adventurer, joker, journey, investigation, real_world, last_century, warm, gripping, twist, funny, ends_well, moderate, boy_lead, some_romance, niche, note_loved_one_death, note_suicide, note_abduction, note_animal_cruelty, heist, mother, father, grandparents, mystery_train, parents_past]
   similar: [fombel-vango, sashar-yamy, krich-dve-luny, vegelius-pravda-o-salli-dzhons, gemaynhart-koyot-sanrayz]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/13151-david-grossman-byvayut-deti-zigzagi
   annotation: >-
@@ -2283,7 +2292,7 @@
   best_age: 11
   length: medium
   main_themes: [friendship]
-  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, hurtful_words, girls_friendship, friends_drifting, brothers, friend_reconciliation, best_friend_quarrel, younger_brother]
+  tags: [joker, rebel, family_home, among_friends, school_life, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_loved_one_death, hurtful_words, betrayed_a_friend, girls_friendship, friends_drifting, brothers, friend_reconciliation, best_friend_quarrel, younger_brother]
   first_choice_for: [friendship, friends_drifting, girls_friendship, friend_reconciliation, best_friend_quarrel, younger_brother, hurtful_words]
   similar: [rassel-mne-ne-pozaviduesh, uilson-saharnaya-vata, lederman-vsego-odinnadtsat, kazenov-syostry, bell-superuho, moss-lyusilyuks-setevaya-katastrofa]
   confirmed_by: https://godliteratury.ru/amp/articles/2016/05/20/vstrecha-s-norvezhskoy-pisatelnicey-n
@@ -2327,7 +2336,7 @@
   best_age: 11
   length: long
   main_themes: [unsolved_mystery]
-  tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives, mystery_hotel, cozy_mystery]
+  tags: [thinker, investigation, among_friends, magic_nearby, set_today, gripping, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_frightening, note_neglect, ciphers, winter_holidays, books_writing, young_detectives, mystery_hotel, cozy_mystery, bookshop]
   first_choice_for: [unsolved_mystery, mystery_hotel, ciphers, winter_holidays, cozy_mystery]
   similar: [milford-dom-iz-zelyonogo-stekla, styuart-taynoe-obshchestvo-benedikta, grabensteyn-pobeg-iz-biblioteki, teylor-zlomandr, tornton-otel-posledniy-shans, fisher-zavodnaya-vorona, taunsend-ispytaniya-morrigan-krou]
   confirmed_by: https://www.livelib.ru/review/1784914-tajna-otelya-zimnij-dom-ben-guterson
@@ -2352,7 +2361,7 @@
   best_age: 16
   length: long
   main_themes: [injustice_repression, guilt_conscience]
-  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, foster_family, rich_and_poor, faith, father, france, foreign_classics, long_novel]
+  tags: [protector, outsider, past_era, hard_times, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_hunger, note_war, note_neglect, note_domestic_abuse, note_illness, note_sexual_content, note_abduction, note_alcohol, note_sexual_violence, foster_family, rich_and_poor, faith, father, france, foreign_classics, long_novel, making_amends]
   first_choice_for: [foreign_classics, long_novel]
   similar: [dyuma-graf-monte-kristo, dikkens-bolshie-nadezhdy, dostoevskiy-prestuplenie-i-nakazanie, voynich-ovod, tolstoy-voyna-i-mir, grant-dvor-chudes]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

@@ -9,7 +9,7 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, comic_trouble]
-  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, fear_of_judgement, many_fears, shyness, lies, fame, father, false_persona, lying_to_fit_in]
+  tags: [quiet_observer, dreamer, among_friends, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_bullying, note_sexual_content, fear_of_judgement, many_fears, shyness, lies, fame, father, false_persona, lying_to_fit_in, stage_fright]
   first_choice_for: [anxiety, shyness, lies, fear_of_judgement, many_fears]
   similar: [eriksen-ostorozhno-pitbul-terye, stark-chudaki-i-zanudy, lederman-vsego-odinnadtsat, kinni-dnevnik-slabaka, taunsend-adrian-moul, shmidt-bitvy-po-sredam]
   confirmed_by: https://rg.ru/2004/03/05/chtenie-deti.html
@@ -38,7 +38,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, growing_up]
-  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, cancer, unrequited_love, changing_body, love_triangle, sea, summer_romance, friends_to_lovers]
+  tags: [dreamer, summer_holidays, among_friends, real_world, set_today, warm, moving, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_illness, note_alcohol, note_drugs, cancer, unrequited_love, changing_body, parent_cancer, love_triangle, sea, summer_romance, friends_to_lovers]
   first_choice_for: [first_love, growing_up, love_triangle, summer_romance, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, uelch-lyubov-i-morozhenoe, metson-morozhenoe-so-vkusom-leta, dessen-luna-v-karmane, uest-moya-zhizn-sredi-parney, fitspatrik-moya-zhizn-po-sosedstvu, han-vsem-parnyam]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -65,7 +65,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, public_shame, exposed_secret, romantic_comedy, love_triangle, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance, crush_on_boy, never_dated, first_relationship, crush_already_taken, younger_sister, older_sister, middle_child]
+  tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, public_shame, exposed_secret, romantic_comedy, love_triangle, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance, crush_on_boy, never_dated, first_relationship, crush_already_taken, younger_sister, older_sister, middle_child, slow_burn]
   first_choice_for: [siblings, sisters, first_love, romantic_comedy, fake_dating, love_confession, school_romance, exposed_secret, crush_on_boy, never_dated, first_relationship, older_sister, middle_child]
   similar: [uest-ty-mne-nravishsya, lyan-v-etot-raz-po-nastoyashchemu, baksbaum-tri-pravdy-o-sebe, perkins-anna-i-frantsuzskiy-potseluy, elston-10-svidaniy-vslepuyu, o-xoxo-tseluyu-obnimayu, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -112,7 +112,7 @@
   best_age: 17
   length: medium
   main_themes: [low_mood, anxiety]
-  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, panic, exhaustion, coping_with_feelings, mind, biology]
+  tags: [thinker, real_world, timeless, thoughtful, inspiring, ends_well, moderate, no_romance, niche, popular_science, note_mental_illness, note_illness, note_death, note_child_death, note_suicide_mention, panic, exhaustion, coping_with_feelings, emotional_numbness, mind, biology, human_body]
   first_choice_for: [low_mood, panic, mind, coping_with_feelings]
   similar: [khansen-na-tsifrovoy-igle, primachenko-k-sebe-nezhno, chiarrochi-podruzhis-s-soboy, saks-chelovek-kotoryy-prinyal-zhenu, keyn-introverty]
   annotation: >-
@@ -136,7 +136,7 @@
   best_age: 11
   length: medium
   main_themes: [exams, self_acceptance]
-  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, feeling_stupid, bad_grades, troublemaker_label, asking_for_help, drawing, team_of_friends, chess, supportive_adult, first_friend]
+  tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, feeling_stupid, bad_grades, troublemaker_label, asking_for_help, school_refusal, rejected_by_class, labelled_bad, drawing, team_of_friends, chess, supportive_adult, first_friend]
   first_choice_for: [exams, teachers, self_acceptance, learning_difficulty, supportive_adult, feeling_stupid, bad_grades, asking_for_help]
   similar: [palasio-chudo, maknikoll-slovno-iskra, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, dreyper-privet-davay-pogovorim, gavalda-35-kilo-nadezhdy]
   confirmed_by: http://papmambook.ru/articles/3419
@@ -194,7 +194,7 @@
   best_age: 15
   length: long
   main_themes: [whodunit, prejudice]
-  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, note_animal_death, parent_loss, parent_disillusionment, girls_rights, lies, father, biology, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science]
+  tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, note_animal_death, parent_loss, parent_disillusionment, girls_rights, lies, father, biology, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science, science_career, evolution]
   first_choice_for: [family_secret, lies, girls_rights, period_mystery, parent_disillusionment]
   similar: [harding-pesnya-kukushki, pulman-rubin-vo-mgle, bredli-sladost-na-korochke-piroga, maniskalko-ohota-na-dzheka-potroshitelya, shvarts-anatomiya-lyubvi, setterfild-trinadtsataya-skazka]
   confirmed_by: https://fantlab.org/work750146
@@ -225,7 +225,7 @@
   best_age: 14
   length: long
   main_themes: [real_scare, self_acceptance]
-  tags: [outsider, family_home, investigation, uncanny_world, last_century, scary, twist, dark, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_loved_one_death, note_abduction, note_violence, sibling_loss, overprotection, monsters, fae, sisters, creepy_dolls, younger_sister]
+  tags: [outsider, family_home, investigation, uncanny_world, last_century, scary, twist, dark, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, note_frightening, note_loved_one_death, note_abduction, note_violence, sibling_loss, overprotection, brother_loss, family_silent_grief, monsters, fae, sisters, creepy_dolls, younger_sister, doubles]
   similar: [harding-derevo-lzhi, shvab-gallant, geyman-okean-v-kontse-dorogi, riggz-dom-strannyh-detey, bell-ledyanaya-sharlotta, okse-nochnoy-sadovnik, ness-golos-monstra]
   confirmed_by: https://apatitylibr-blog.blogspot.com/2018/08/blog-post_15.html
   annotation: >-
@@ -237,6 +237,8 @@
       Одну дочь назначили хрупкой, другую несносной, и они честно ненавидели друг друга. Стоит выйти из этих ролей, и злейший враг оказывается младшей сестрой, которой страшно.
     family_secret: >-
       Родители попытались остановить время в день своей потери, и весь дом заболел молчанием. Чтобы живые могли расти, часы придётся снова пустить.
+    parents_conflict: >-
+      Родителям спокойнее, пока дочь слаба, послушна и сидит дома. В такой заботе трудно дышать.
   hooks:
     real_scare: >-
       Голод, который ничем не унять, сухие листья в волосах по утрам, вырванные страницы дневника. И чей-то шёпот отсчитывает дни.
@@ -253,7 +255,7 @@
   best_age: 14
   length: long
   main_themes: [controlling_relationship]
-  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, blind_deaf, toxic_friendship, harmful_company, hearing_loss, sea, monsters, lies, people_pleasing, mermaids, submarines]
+  tags: [joker, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_abduction, note_illness, note_persecution, blind_deaf, toxic_friendship, harmful_company, hearing_loss, sea, monsters, lies, people_pleasing, mermaids, submarines, cosmic_horror]
   first_choice_for: [toxic_friendship, people_pleasing, mermaids, controlling_relationship, harmful_company]
   similar: [harding-pesnya-kukushki, pulman-severnoe-siyanie, le-guin-volshebnik-zemnomorya, bachigalupi-razrushitel-korabley, dabo-obruchyonnye-kholodom, proysler-krabat]
   confirmed_by: https://beta.livelib.ru/book/1003572279/reviews-deeplight-frances-hardinge?page=2
@@ -280,7 +282,7 @@
   best_age: 12
   length: medium
   main_themes: [quest]
-  tags: [adventurer, dreamer, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_death, note_animal_death, note_violence, note_frightening, note_abduction, friend_loss, hurtful_words, girls_friendship, monsters, father]
+  tags: [adventurer, dreamer, journey, magic_world, timeless, gripping, moving, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_child_death, note_loved_one_death, note_death, note_animal_death, note_violence, note_frightening, note_abduction, friend_loss, hurtful_words, girls_friendship, monsters, father, labyrinth]
   similar: [grouv-steklyannaya-karta, nilson-piraty-ledovogo-morya, randell-neveroyatnye-sozdaniya, barnhill-devochka-kotoraya-pila-lunnyy-svet, anderson-izbushka-na-kurih-nozhkah, pulman-severnoe-siyanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -304,7 +306,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill]
-  tags: [protector, thinker, summer_holidays, family_home, animals_nature, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_mental_illness, note_suicide, note_bullying, note_discrimination, note_loved_one_death, note_illness, parent_mental_illness, mother, sea, biology, women_in_science, sea_animals]
+  tags: [protector, thinker, summer_holidays, family_home, animals_nature, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_mental_illness, note_suicide, note_bullying, note_discrimination, note_loved_one_death, note_illness, parent_mental_illness, loved_one_low_mood, mother, sea, biology, women_in_science, sea_animals]
   first_choice_for: [mother, parent_mental_illness, sea_animals]
   similar: [bendzhamin-doklad-o-meduzah, maknikoll-slovno-iskra, uilson-razrisovannaya-mama, almond-skellig, pennipaker-paks]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/16813-kiran-millvud-khargrejv-dzhuliya-i-akula
@@ -353,7 +355,7 @@
   best_age: 16
   length: medium
   main_themes: [magic_love, intrigue]
-  tags: [thinker, journey, magic_world, timeless, warm, ends_well, moderate, man_lead, creature_lead, much_romance, niche, note_alcohol, note_abduction, note_violence, business, werewolves, inhuman_love, light_novel]
+  tags: [thinker, journey, magic_world, timeless, warm, ends_well, moderate, man_lead, creature_lead, much_romance, niche, note_alcohol, note_abduction, note_violence, business, werewolves, inhuman_love, light_novel, manga_anime]
   first_choice_for: [business, light_novel]
   similar: [kagava-lisya-ten, gromyko-vernye-vragi, sanderson-yumi-i-ukrotitel-koshmarov, pratchett-derzhi-marku, akasaka-gospozha-kaguya]
   annotation: >-
@@ -423,7 +425,7 @@
   best_age: 15
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, parent_affair, parent_disillusionment, reading_people, maths_physics, father, mother, lies, runaway, young_detectives, mathematics]
+  tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, parent_affair, parent_disillusionment, reading_people, parents_quarrel, maths_physics, father, mother, lies, runaway, young_detectives, mathematics]
   first_choice_for: [illness_disability, family_secret, being_different, autism, reading_people, parent_affair]
   similar: [son-mindal, kiz-tsvety-dlya-eldzhernona, myuray-umnik, foer-zhutko-gromko-i-zapredelno-blizko, sloun-ya-schitayu-po-7, dashevskaya-den-chisla-pi]
   confirmed_by: library-lists
@@ -504,7 +506,7 @@
   best_age: 15
   length: medium
   main_themes: [prejudice, friendship]
-  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, note_sexual_violence, friend_loss, street_gangs, rich_and_poor, team_of_friends, brothers, male_friendship, older_brother]
+  tags: [dreamer, outsider, among_friends, on_their_own, family_home, real_world, last_century, moving, gripping, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_neglect, note_suicide, note_alcohol, note_illness, note_discrimination, note_sexual_violence, friend_loss, troublemaker_label, street_gangs, rich_and_poor, team_of_friends, brothers, male_friendship, older_brother, american_literature]
   first_choice_for: [team_of_friends, rich_and_poor, street_gangs, male_friendship, older_brother]
   similar: [zusak-podpesok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi, steynbek-o-myshakh-i-lyudyakh, noulz-separatnyy-mir, li-ubit-peresmeshnika, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -535,7 +537,7 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, summer_holidays, investigation, uncanny_world, set_today, last_century, funny, gripping, ends_well, easy, boy_lead, man_lead, no_romance, teen_favourite, diary_form, note_frightening, small_town, ciphers, monsters, twins, absurd, anomaly_zone, illustrated_book]
+  tags: [thinker, summer_holidays, investigation, uncanny_world, set_today, last_century, funny, gripping, ends_well, easy, boy_lead, man_lead, no_romance, teen_favourite, diary_form, note_frightening, small_town, ciphers, monsters, twins, absurd, anomaly_zone, illustrated_book, experimental_form]
   first_choice_for: [small_town, monsters, illustrated_book]
   similar: [hirsh-zabytye-legendy, blek-spaydervik, teylor-zlomandr, breler-poslednie-podrostki-na-zemle, daggan-chto-to-ne-tak-v-gorode-ideal, mur-klyuchi-ot-vremeni, straud-krichashchaya-lestnitsa]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -557,7 +559,7 @@
   best_age: 11
   length: short
   main_themes: [comic_trouble]
-  tags: [joker, summer_holidays, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, graphic_novel, short_stories, note_none, small_town, twins, absurd, monsters, illustrated_book]
+  tags: [joker, summer_holidays, among_friends, uncanny_world, set_today, funny, gripping, ends_well, easy, boy_lead, girl_lead, no_romance, teen_favourite, graphic_novel, short_stories, note_none, small_town, twins, absurd, monsters, illustrated_book, reluctant_reader]
   first_choice_for: [small_town, graphic_novel]
   similar: [hirsh-dnevnik-3, breler-poslednie-podrostki-na-zemle, teylor-zlomandr, blek-spaydervik, endryus-my-dali-slovo, sniket-skvernoe-nachalo]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -578,7 +580,7 @@
   best_age: 11
   length: medium
   main_themes: [space, science]
-  tags: [thinker, dreamer, school_life, among_friends, future_science, set_today, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, popular_science, note_bullying, maths_physics, inventions, ecology, astronomy, physics]
+  tags: [thinker, dreamer, school_life, among_friends, future_science, set_today, gripping, inspiring, ends_well, easy, boy_lead, no_romance, sure_hit, popular_science, note_bullying, maths_physics, inventions, ecology, astronomy, physics, science_career]
   first_choice_for: [space, science, maths_physics, astronomy]
   similar: [ryazanskiy-mozhno-li-zabit-gvozd, kottrell-boys-prosto-kosmos, bulychev-puteshestvie-alisy, khaynlayn-est-skafandr, skhyutten-zagadka-zhizni, donner-tayny-anatomii, lengl-izlom-vremeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -624,7 +626,7 @@
   best_age: 16
   length: medium
   main_themes: [everyday_magic]
-  tags: [dreamer, new_school_moving, family_home, past_era, magic_nearby, long_ago, warm, ends_well, moderate, man_lead, woman_lead, much_romance, niche, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, ghosts, books_writing, haunted_house]
+  tags: [dreamer, new_school_moving, family_home, past_era, magic_nearby, long_ago, warm, ends_well, moderate, man_lead, woman_lead, much_romance, niche, note_death, note_child_death, note_violence, note_domestic_abuse, note_abduction, ghosts, books_writing, haunted_house, mild_horror]
   first_choice_for: [everyday_magic]
   similar: [dzhons-hodyachiy-zamok, rodzherson-magiya-shipov, dabo-obruchyonnye-kholodom, sanderson-lokon-s-izumrudnogo-morya, gir-zamok-v-oblakakh]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -649,7 +651,7 @@
   best_age: 13
   length: medium
   main_themes: [special_gift]
-  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, note_sexual_violence, superheroes, ordinary_hero, east_asia, combat_academy, manga_anime]
+  tags: [dreamer, outsider, school_life, big_passion, future_science, set_today, gripping, inspiring, funny, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_bullying, note_violence, note_suicide_mention, note_illness, note_sexual_violence, physically_weak, superheroes, ordinary_hero, east_asia, combat_academy, manga_anime, reluctant_reader]
   first_choice_for: [superheroes, ordinary_hero, combat_academy, graphic_novel, manga_anime]
   similar: [kisimoto-naruto, one-one-punch-man, oda-one-piece, arakava-stalnoy-alhimik, sanderson-stalnoe-serdtse, chhugon-podnyatie-urovnya-v-odinochku, riordan-pohititel-molniy]
   confirmed_by: https://dzen.ru/a/ZQNg2clvPQiHrqhs
@@ -674,7 +676,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness]
-  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, parent_mental_illness, mocked_for_clothes, mother, music, lies, rock_music]
+  tags: [outsider, family_home, school_life, real_world, last_century, funny, warm, thoughtful, ends_well, moderate, boy_lead, man_lead, some_romance, niche, note_suicide, note_mental_illness, note_bullying, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_animal_death, note_death, parent_mental_illness, mocked_for_clothes, loved_one_low_mood, mother, music, lies, rock_music, embarrassing_parents, lying_to_fit_in]
   first_choice_for: [parent_mental_illness]
   similar: [simsion-proekt-rozi, styuart-malchik-sdelannyy-iz-kubikov, bakman-babushka-velela-klanyatsya, sempl-kuda-ty-propala-bernadett, hayd-ne-otpuskay-menya-nikogda, myuray-umnik]
   confirmed_by: library-lists
@@ -709,6 +711,8 @@
       Сэм не чувствует себя готовым и, похоже, никогда не почувствует. Он просто возвращается и делает следующее нужное дело — как встают после падения с доски.
     early_responsibility: >-
       Из будущего всё выглядело катастрофой. Когда Сэм доживает до тех же дней по порядку, он уже знает, что с ними делать.
+    sport: >-
+      Сэм живёт скейтом и обо всём важном советуется с плакатом Тони Хоука.
 
 - id: hvan-knizhnyy-v-hyunamdone
   title: "Добро пожаловать в книжный в Хюнамдоне"

@@ -10,7 +10,7 @@
   best_age: 16
   length: long
   main_themes: [unsolved_mystery, magic_love]
-  tags: [adventurer, rebel, journey, investigation, past_era, magic_nearby, long_ago, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_alcohol, egypt, treasure, enemies_to_lovers, global_south, drawing, archaeology]
+  tags: [adventurer, rebel, journey, investigation, past_era, magic_nearby, long_ago, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_abduction, note_alcohol, egypt, treasure, enemies_to_lovers, global_south, drawing, archaeology, romantic_mystery]
   first_choice_for: [egypt, archaeology]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, braken-passazhirka, garber-odnazhdy-razbitoe-serdtse, shvarts-anatomiya-lyubvi, abdula-vor-zvyozdnoy-pyli, kristi-smert-na-nile]
   confirmed_by: https://beta.livelib.ru/review/5422972-o-chem-molchit-reka-izabel-ibanez
@@ -34,7 +34,7 @@
   best_age: 15
   length: medium
   main_themes: [sport]
-  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, drinking_parent, ethnic_hostility, football, anger, refugees, fame, athlete_memoir, coach, failed_tryout, team_conflict, sports_career, reluctant_reader, success_story]
+  tags: [rebel, outsider, big_passion, real_world, set_today, inspiring, gripping, funny, ends_well, easy, boy_lead, man_lead, some_romance, sure_hit, true_story, note_alcohol, note_drugs, note_neglect, note_corporal_punishment, note_discrimination, note_profanity, note_illness, note_death, drinking_parent, ethnic_hostility, troublemaker_label, labelled_bad, football, anger, refugees, fame, athlete_memoir, coach, failed_tryout, team_conflict, sports_career, reluctant_reader, success_story]
   first_choice_for: [sport, football, athlete_memoir, team_conflict, sports_career, reluctant_reader, success_story]
   similar: [sharapova-neuderzhimaya, fetisov-overtaym, belov-dvizhenie-vverkh, grills-gryaz-pot-i-slezy, nayt-prodavets-obuvi, sharenou-bokserskiy-klub]
   confirmed_by: http://www.olmamedia.ru/news/books-and-peace/ya-zlatan-david-lagerkrants-zlatan-ibragimovich/
@@ -49,6 +49,8 @@
       Мальчик, который обшаривал пустую кухню в поисках еды, и в собственном особняке требует одного: холодильник должен быть полным.
     rivalry: >-
       Златан помнит каждого, кто в него не верил, и выходит на поле, чтобы им ответить.
+    vocation: >-
+      Парню из иммигрантского района твердили, что он играет неправильно, а он сделал свою манеру профессией.
 
 - id: ibsen-kukolnyy-dom
   title: "Кукольный дом"
@@ -209,7 +211,7 @@
   best_age: 13
   length: short
   main_themes: [myths]
-  tags: [dreamer, past_era, uncanny_world, long_ago, funny, scary, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_corporal_punishment, ghosts, village, love_triangle, campfire_tales, gothic]
+  tags: [dreamer, past_era, uncanny_world, long_ago, funny, scary, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_corporal_punishment, ghosts, village, love_triangle, campfire_tales, gothic, mild_horror]
   similar: [gogol-vechera-na-khutore-bliz-dikanki, uayld-kentervilskoe-prividenie, pristli-strashnye-skazki-dyadyushki-montegyu, tolstoy-ak-upyr, po-padenie-doma-asherov, doyl-sobaka-baskerviley, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -219,6 +221,8 @@
       Здесь каждый знает, что всадник без головы не может переехать мост у церкви. Только до моста ещё надо доскакать.
     rivalry: >-
       У одного жениха кулаки и лучший конь в округе, у другого — псалмы и аппетит. Богатая невеста не торопится выбирать.
+    real_scare: >-
+      Ночью на пустой дороге учителя нагоняет молчаливый всадник, и головы на плечах у него нет.
 
 - id: isiguro-klara-i-solntse
   title: "Клара и Солнце"
@@ -230,7 +234,7 @@
   best_age: 17
   length: medium
   main_themes: [robots, big_questions]
-  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, friend_illness, mother, philosophy, literary_puzzle, androids, nobel_laureates]
+  tags: [quiet_observer, protector, family_home, future_science, set_in_future, moving, thoughtful, ends_bittersweet, moderate, creature_lead, some_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_discrimination, friend_illness, mother, philosophy, literary_puzzle, androids, nobel_laureates, unreliable_narrator]
   first_choice_for: [robots, androids, nobel_laureates]
   similar: [isiguro-ne-otpuskay-menya, kiz-tsvety-dlya-eldzhernona, chan-istoriya-tvoey-zhizni, dik-mechtayut-li-androidy, son-mindal, klark-piranezi]
   confirmed_by: https://beta.livelib.ru/review/2706928-klara-i-solntse-kadzuo-isiguro
@@ -279,7 +283,7 @@
   best_age: 17
   length: long
   main_themes: [big_questions, quest]
-  tags: [protector, journey, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_animal_death, note_illness, note_sexual_violence, knights, dragons, literary_puzzle, memory_loss]
+  tags: [protector, journey, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_war, note_animal_death, note_illness, note_sexual_violence, knights, dragons, literary_puzzle, memory_loss, nobel_laureates]
   first_choice_for: [literary_puzzle]
   similar: [klark-piranezi, bigl-posledniy-edinorog, le-guin-volshebnik-zemnomorya, geyman-okean-v-kontse-dorogi, vodolazkin-aviator]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -326,7 +330,7 @@
   best_age: 16
   length: medium
   main_themes: [against_the_system]
-  tags: [thinker, rebel, hard_times, magic_world, timeless, thoughtful, funny, dark, ends_tragically, demanding, creature_lead, no_romance, niche, note_animal_death, note_suicide, note_alcohol, satire, philosophy]
+  tags: [thinker, rebel, hard_times, magic_world, timeless, thoughtful, funny, dark, ends_tragically, demanding, creature_lead, no_romance, niche, note_animal_death, note_suicide, note_alcohol, satire, philosophy, politics, rabbits_rodents]
   similar: [oruell-skotnyy-dvor, shvarts-drakon, pelevin-zatvornik-i-shestipalyy, chapek-voyna-s-salamandrami, bulgakov-sobache-serdtse]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -349,7 +353,7 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [rebel, thinker, summer_holidays, investigation, uncanny_world, last_century, gripping, scary, thoughtful, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_sexual_content, note_alcohol, note_bullying, note_loved_one_death, note_profanity, note_child_death, vampires, camp, soviet_life, camp_horror, russian_horror]
+  tags: [rebel, thinker, summer_holidays, investigation, uncanny_world, last_century, gripping, scary, thoughtful, twist, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_sexual_content, note_alcohol, note_bullying, note_loved_one_death, note_profanity, note_child_death, vampires, camp, soviet_life, camp_horror, russian_horror, contemporary_russian_prose]
   first_choice_for: [vampires, camp, soviet_life, camp_horror, russian_horror]
   similar: [bobylyova-vyurki, izmaylov-ubyr, king-siyanie, kuznetsov-zhivye-i-vzroslye, stoker-drakula, lukyanenko-nochnoy-dozor, bredberi-nadvigaetsya-beda]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -411,7 +415,7 @@
   best_age: 12
   length: medium
   main_themes: [sport, rivalry]
-  tags: [dreamer, rebel, big_passion, real_world, set_today, inspiring, easy, girl_lead, some_romance, niche, note_illness, skating_gymnastics, girls_friendship, team_conflict, sports_career]
+  tags: [dreamer, rebel, big_passion, real_world, set_today, inspiring, easy, girl_lead, some_romance, niche, note_illness, skating_gymnastics, girls_friendship, team_conflict, sports_career, competition_nerves]
   first_choice_for: [sport, rivalry, skating_gymnastics, team_conflict]
   similar: [baylz-smelost-vzletet, sharapova-neuderzhimaya, zhvalevskiy-otkrytyy-final, vardenburg-pravilo-69, amraeva-futbolnoe-pole]
   confirmed_by: library-lists
@@ -457,7 +461,7 @@
   best_age: 13
   length: medium
   main_themes: [games]
-  tags: [adventurer, magic_nearby, set_today, gripping, moderate, boy_lead, girl_lead, niche, note_illness, inside_game, body_swap]
+  tags: [adventurer, magic_nearby, set_today, gripping, moderate, boy_lead, girl_lead, niche, note_illness, inside_game, body_swap, gaming_overuse]
   first_choice_for: [inside_game, body_swap]
   similar: [poznanski-ereb, pratchett-tolko-ty-mozhesh-spasti, kryukova-prizrak-seti, kavahara-sword-art-online, lederman-teoriya-neveroyatnostey]
   confirmed_by: https://litres.uz/book/shamil-idiatullin/eto-prosto-igra-68402858

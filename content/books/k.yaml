@@ -10,7 +10,7 @@
   best_age: 11
   length: medium
   main_themes: [everyday_magic]
-  tags: [adventurer, dreamer, new_school_moving, big_passion, magic_nearby, timeless, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, witches, cats, business, east_asia, moving_house, magic_companion, magic_shop, first_job, undecided_future, leaving_to_study, leaving_home, human_flight]
+  tags: [adventurer, dreamer, new_school_moving, big_passion, magic_nearby, timeless, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_none, witches, cats, business, east_asia, moving_house, magic_companion, magic_shop, first_job, undecided_future, leaving_to_study, leaving_home, human_flight, manga_anime]
   first_choice_for: [everyday_magic, witches, magic_companion, business, first_job, undecided_future, leaving_to_study, leaving_home]
   similar: [dzhons-hodyachiy-zamok, dyorst-devochka-kotoraya-ne-videla-snov, anderson-izbushka-na-kurih-nozhkah, yansson-volshebnaya-zima, montgomeri-anya-iz-zelyonykh-mezoninov, barnhill-devochka-kotoraya-pila-lunnyy-svet]
   confirmed_by: https://fem-books.livejournal.com/1706729.html
@@ -41,7 +41,7 @@
   best_age: 16
   length: short
   main_themes: [loneliness]
-  tags: [outsider, quiet_observer, family_home, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, note_death, note_domestic_abuse, note_illness, note_hunger, absurd, literary_puzzle, existentialism, experimental_form]
+  tags: [outsider, quiet_observer, family_home, uncanny_world, long_ago, dark, thoughtful, moving, ends_tragically, moderate, man_lead, creature_lead, no_romance, sure_hit, classic, note_death, note_domestic_abuse, note_illness, note_hunger, absurd, literary_puzzle, existentialism, experimental_form, single_sitting]
   first_choice_for: [absurd, existentialism, experimental_form]
   similar: [gogol-nos, kiz-tsvety-dlya-eldzhernona, pelevin-zatvornik-i-shestipalyy, dostoevskiy-prestuplenie-i-nakazanie, shelli-frankenshteyn, oruell-1984]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -119,7 +119,7 @@
   best_age: 17
   length: medium
   main_themes: [big_questions, illness_disability]
-  tags: [thinker, big_passion, family_home, real_world, set_today, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_illness, note_death, note_loved_one_death, note_child_death, note_suicide, cancer, medicine, philosophy]
+  tags: [thinker, big_passion, family_home, real_world, set_today, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, niche, true_story, note_illness, note_death, note_loved_one_death, note_child_death, note_suicide, cancer, own_cancer, medicine, philosophy, existentialism]
   first_choice_for: [medicine]
   similar: [marsh-ne-navredi, frankl-skazat-zhizni-da, bobi-skafandr-i-babochka, saks-chelovek-kotoryy-prinyal-zhenu, kavamura-esli-vse-koshki-v-mire-ischeznut]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -146,7 +146,7 @@
   best_age: 15
   length: medium
   main_themes: [parents_conflict, first_love]
-  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, poverty_shame, road_trip, rich_and_poor, father, embarrassing_parents, boy_in_love, italy, eccentric_family, crush_on_girl]
+  tags: [quiet_observer, journey, family_home, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, diary_form, note_sexual_content, note_alcohol, poverty_shame, road_trip, rich_and_poor, father, embarrassing_parents, boy_in_love, italy, eccentric_family, crush_on_girl, hair_and_glasses]
   first_choice_for: [parents_conflict, embarrassing_parents, boy_in_love, crush_on_girl, poverty_shame]
   similar: [taunsend-adrian-moul, myuray-umnik, bove-korolevishny, grin-mnogochislennye-kateriny, levi-pokhititel-teney, hornbi-moy-malchik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -240,7 +240,7 @@
   best_age: 14
   length: long
   main_themes: [space]
-  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, note_suicide_mention, note_animal_death, mocked_as_nerd, aliens, gifted, boarding_school, alien_invasion, space_opera, combat_academy, plot_twist, moral_dilemma]
+  tags: [thinker, outsider, school_life, future_science, set_in_future, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_bullying, note_child_death, note_death, note_violence, note_domestic_abuse, note_animal_cruelty, note_war, note_suicide_mention, note_animal_death, mocked_as_nerd, aliens, gifted, boarding_school, alien_invasion, space_opera, combat_academy, plot_twist, moral_dilemma, class_leadership]
   first_choice_for: [space, space_opera, combat_academy, plot_twist]
   similar: [sanderson-ustremlyonnaya-v-nebo, lukyanenko-rytsari-soroka-ostrovov, gorkavyy-astrovityanka, khaynlayn-tunnel-v-nebe, deshner-begushchiy-v-labirinte, sakuradzaka-gran-budushchego, gerbert-dyuna, braun-aloe-vosstanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -333,7 +333,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [rebel, new_school_moving, future_science, set_in_future, gripping, warm, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_hunger, note_discrimination, note_corporal_punishment, note_sexual_violence, note_mental_illness, royal_court, love_triangle, rich_and_poor, fame, trials_tournament, castes, romantic_dystopia]
+  tags: [rebel, new_school_moving, future_science, set_in_future, gripping, warm, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_hunger, note_discrimination, note_corporal_punishment, note_sexual_violence, note_mental_illness, royal_court, love_triangle, rich_and_poor, fame, trials_tournament, castes, romantic_dystopia, reluctant_reader]
   first_choice_for: [royal_court, trials_tournament, love_triangle, romantic_dystopia]
   similar: [aveyard-alaya-koroleva, meyer-zolushka, pirson-potseluy-obmana, oliver-delirium, dzhin-tokio-dolgo-i-schastlivo, gir-rubinovaya-kniga, garber-odnazhdy-razbitoe-serdtse]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -377,7 +377,7 @@
   best_age: 12
   length: medium
   main_themes: [growing_up]
-  tags: [dreamer, joker, past_era, school_life, family_home, real_world, last_century, funny, warm, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_discrimination, note_war, note_death, note_child_death, note_hunger, note_illness, note_alcohol, russian_history]
+  tags: [dreamer, joker, past_era, school_life, family_home, real_world, last_century, funny, warm, ends_bittersweet, demanding, boy_lead, no_romance, dated, classic, note_discrimination, note_war, note_death, note_child_death, note_hunger, note_illness, note_alcohol, russian_history, vivid_imagination]
   similar: [belykh-respublika-shkid, brushteyn-doroga-ukhodit-v-dal, kataev-beleet-parus-odinokiy, nushich-avtobiografiya, oseeva-dinka]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -494,7 +494,7 @@
   best_age: 11
   length: medium
   main_themes: [war]
-  tags: [adventurer, rebel, hard_times, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_war, note_loved_one_death, note_death, note_child_death, note_hunger, note_abduction, note_violence, second_world_war, spies, wartime_childhood, front_line]
+  tags: [adventurer, rebel, hard_times, real_world, last_century, moving, inspiring, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_war, note_loved_one_death, note_death, note_child_death, note_hunger, note_abduction, note_violence, second_world_war, spies, wartime_childhood, front_line, military_service]
   first_choice_for: [second_world_war, wartime_childhood]
   similar: [ilina-chetvertaya-vysota, pikul-malchiki-s-bantikami, matveev-zelenye-tsepochki, bogomolov-ivan, likhanov-poslednie-kholoda, orlev-ostrov-na-ptichey-ulitse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -540,7 +540,7 @@
   best_age: 16
   length: medium
   main_themes: [teachers, real_work]
-  tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, unrequited_love, satire, teaching_career]
+  tags: [dreamer, protector, school_life, big_passion, real_world, last_century, funny, moving, thoughtful, ends_well, moderate, woman_lead, some_romance, niche, classic, diary_form, note_suicide, note_child_death, note_discrimination, note_domestic_abuse, unrequited_love, satire, teaching_career, crush_on_older, experimental_form]
   first_choice_for: [teachers, teaching_career]
   similar: [polonskiy-dozhivem-do-ponedelnika, kuznetsova-pervaya-rabota, uebster-dlinnonogiy-dyadyushka, bulgakov-zapiski-yunogo-vracha, tendryakov-noch-posle-vypuska, smit-derevo-rastyot-v-brukline]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -593,7 +593,7 @@
   best_age: 14
   length: medium
   main_themes: [games, deadly_game]
-  tags: [outsider, protector, on_their_own, future_science, magic_world, set_in_future, gripping, moving, ends_bittersweet, easy, boy_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_abduction, note_sexual_content, inside_game, east_asia, manga_anime, light_novel]
+  tags: [outsider, protector, on_their_own, future_science, magic_world, set_in_future, gripping, moving, ends_bittersweet, easy, boy_lead, much_romance, teen_favourite, note_death, note_child_death, note_loved_one_death, note_suicide, note_violence, note_abduction, note_sexual_content, inside_game, east_asia, manga_anime, light_novel, cyberpunk]
   first_choice_for: [deadly_game, inside_game, games, light_novel]
   similar: [chhugon-podnyatie-urovnya-v-odinochku, klayn-pervomu-igroku-prigotovitsya, mahanenko-put-shamana, lyu-warcross, deshner-smertonosnaya-igra, sakuradzaka-gran-budushchego]
   annotation: >-
@@ -616,7 +616,7 @@
   best_age: 16
   length: short
   main_themes: [big_questions]
-  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, parent_loss, death_anxiety, cats, east_asia, philosophy, father, dark_bargain, simple_russian, japan]
+  tags: [quiet_observer, family_home, magic_nearby, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_death, note_animal_death, parent_loss, death_anxiety, cat_loss, cats, east_asia, philosophy, father, dark_bargain, simple_russian, japan]
   first_choice_for: [dark_bargain, big_questions, simple_russian]
   similar: [arikava-khroniki-stranstvuyushchego-kota, kavaguti-poka-ne-ostyl-kofe, sumino-khochu-sest-tvoyu-podzheludochnuyu, khigasino-magazin-chudes-namiya, sinkay-ona-i-eyo-kot, shmitt-oskar-i-rozovaya-dama]
   confirmed_by: https://dzen.ru/a/ZuhmmCmG5CC_x-OE
@@ -669,7 +669,7 @@
   best_age: 13
   length: short
   main_themes: [animal_friend]
-  tags: [outsider, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, niche, classic, short_stories, note_animal_death, note_animal_cruelty, blind_deaf, pet_loss, dogs, wilderness, stray_animals]
+  tags: [outsider, animals_nature, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, niche, classic, short_stories, note_animal_death, note_animal_cruelty, blind_deaf, pet_loss, dog_loss, dogs, wilderness, stray_animals, hunting_fishing, nature_writing]
   similar: [troepolskiy-belyy-bim, metter-mukhtar, sergienko-do-svidaniya-ovrag, london-belyy-klyk, rudashevskiy-zdravstvuy-brat-moy-bzou]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -689,7 +689,7 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [joker, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, short_stories, sisters, younger_sister, older_sister, simple_russian]
+  tags: [joker, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, short_stories, sisters, younger_sister, older_sister, simple_russian, reluctant_reader]
   first_choice_for: [siblings, sisters, younger_sister, older_sister, simple_russian]
   similar: [rassel-mne-ne-pozaviduesh, gryontvedt-privet-eto-ya, hirsh-zabytye-legendy, kinni-dnevnik-slabaka, bell-superuho, abgaryan-manyunya]
   confirmed_by: https://dzen.ru/a/Z2R5Ke47CwzVuc2t
@@ -716,7 +716,7 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, note_sexual_violence, feeling_ugly, changing_body, unusual_height, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity, crush_on_boy, never_dated, hair_and_glasses]
+  tags: [outsider, joker, school_life, family_home, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_alcohol, note_sexual_content, note_illness, note_bullying, note_sexual_violence, feeling_ugly, changing_body, unusual_height, mothers_new_partner, royal_court, romantic_comedy, grandparents, girls_friendship, fame, school_popularity, crush_on_boy, never_dated, hair_and_glasses, maths_struggle]
   first_choice_for: [royal_court, romantic_comedy, diary_form, never_dated, unusual_height]
   similar: [smeyl-devushka-gik, dzhin-tokio-dolgo-i-schastlivo, kebot-kumir-i-poklonnitsy, sagg-devushka-online, uilson-devchonki-i-lyubov, kass-otbor, han-vsem-parnyam]
   confirmed_by: https://beta.livelib.ru/review/806034-dnevniki-printsessy-meg-kebot
@@ -743,7 +743,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble, first_love]
-  tags: [protector, school_life, among_friends, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, niche, note_bullying, note_dieting, fame, romantic_comedy, theatre_film, girls_friendship, people_pleasing, celebrity_romance]
+  tags: [protector, school_life, among_friends, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, niche, note_bullying, note_dieting, fame, romantic_comedy, theatre_film, girls_friendship, people_pleasing, celebrity_romance, class_leadership, filmmaking]
   first_choice_for: [fame]
   similar: [smit-na-chto-pohozhe-schaste, kebot-dnevniki-printsessy, smeyl-devushka-gik, sagg-devushka-online, uest-stan-moim-parnem, o-xoxo-tseluyu-obnimayu]
   confirmed_by: https://readly.ru/book/65387
@@ -769,7 +769,7 @@
   best_age: 13
   length: medium
   main_themes: [illness_disability, teachers]
-  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, hearing_loss, sight_loss, books_writing, supportive_adult]
+  tags: [outsider, thinker, family_home, school_life, real_world, long_ago, inspiring, moving, ends_well, moderate, girl_lead, no_romance, niche, true_story, classic, note_illness, note_loved_one_death, blind_deaf, speech, hearing_loss, sight_loss, books_writing, supportive_adult, languages, success_story]
   first_choice_for: [blind_deaf, hearing_loss]
   similar: [marshall-ya-umeyu-prygat-cherez-luzhi, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, yusufzay-ya-malala, bobi-skafandr-i-babochka]
   confirmed_by: https://books.yandex.kz/books/K24DskRd
@@ -792,7 +792,7 @@
   best_age: 12
   length: medium
   main_themes: [science, vocation]
-  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, parent_expectations, imposed_career, mother_conflict, critical_mother, family_misfit, biology, grandparents, girls_rights, large_family, tomboy, women_in_science, science_career, middle_child, insects, evolution]
+  tags: [thinker, rebel, past_era, animals_nature, family_home, real_world, long_ago, warm, inspiring, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_animal_death, note_death, note_alcohol, note_discrimination, parent_expectations, imposed_career, mother_conflict, critical_mother, family_misfit, biology, grandparents, girls_rights, large_family, tomboy, women_in_science, science_career, middle_child, insects, evolution, critical_thinking]
   first_choice_for: [grandparents, parent_expectations, girls_rights, vocation, science, biology, women_in_science, imposed_career, science_career, critical_mother]
   similar: [myuray-miss-cheriti, darrell-moya-semya-i-drugie-zveri, montgomeri-anya-iz-zelyonykh-mezoninov, keri-molli-imeet-pravo, brushteyn-doroga-ukhodit-v-dal, bendzhamin-doklad-o-meduzah, bredli-sladost-na-korochke-piroga]
   confirmed_by: https://papmambook.ru/articles/3558
@@ -845,7 +845,7 @@
   best_age: 13
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, pet_loss, dog_loss, dogs, working_dogs]
+  tags: [protector, animals_nature, family_home, real_world, magic_nearby, last_century, set_today, moving, warm, funny, ends_bittersweet, easy, creature_lead, some_romance, sure_hit, note_animal_death, note_animal_cruelty, note_loved_one_death, note_illness, note_abduction, note_alcohol, pet_loss, dog_loss, dogs, working_dogs, tearjerker]
   first_choice_for: [pet_loss, animal_friend, dogs, dog_loss]
   similar: [arikava-khroniki-stranstvuyushchego-kota, troepolskiy-belyy-bim, bouen-kot-po-imeni-bob, samarskiy-raduga-dlya-druga, grogen-marli-i-my, stayn-iskusstvo-bega-pod-dozhdyom, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -892,7 +892,7 @@
   best_age: 11
   length: medium
   main_themes: [emigration]
-  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, school_abroad, forced_departure, refugees, father, language_barrier]
+  tags: [dreamer, new_school_moving, hard_times, family_home, real_world, last_century, warm, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_discrimination, note_persecution, note_suicide, note_loved_one_death, note_animal_cruelty, note_illness, school_abroad, forced_departure, family_money_loss, friends_left_behind, refugees, father, language_barrier]
   first_choice_for: [refugees, language_barrier, school_abroad, forced_departure]
   similar: [tor-ostrov-v-more, bredli-voyna-kotoraya-spasla, gromova-sakharnyy-rebenok, nyostlinger-leti-mayskiy-zhuk, rayan-eho, biye-voyna-katrin]
   confirmed_by: https://mybookland.ru/dzhudit-kerr-kak-gitler-ukral-rozovogo-krolika-2/
@@ -946,7 +946,7 @@
   best_age: 11
   length: medium
   main_themes: [special_gift]
-  tags: [outsider, adventurer, family_home, magic_nearby, set_today, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, note_bullying, sea, father, girls_friendship, mermaids]
+  tags: [outsider, adventurer, family_home, magic_nearby, set_today, warm, gripping, ends_well, easy, girl_lead, no_romance, niche, note_abduction, note_bullying, unknown_father, sea, father, girls_friendship, mermaids, parents_past]
   first_choice_for: [mermaids]
   similar: [skhap-lampyoshka, brandis-prevrashchenie-karaga, mikheeva-deti-delfinov, teylor-zlomandr, messendzher-lunnyy-zhavoronok, dyorst-devochka-kotoraya-ne-videla-snov]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -990,7 +990,7 @@
   best_age: 11
   length: short
   main_themes: [poverty]
-  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, parent_illness, parental_neglect, caring_for_parent, working_for_family, rich_and_poor, mother, boy_girl_friendship, single_mother]
+  tags: [joker, protector, family_home, among_friends, real_world, last_century, warm, funny, ends_well, easy, girl_lead, boy_lead, no_romance, niche, classic, note_illness, note_hunger, note_neglect, parent_illness, parental_neglect, caring_for_parent, working_for_family, rich_and_poor, mother, boy_girl_friendship, single_mother, forbidden_friendship]
   first_choice_for: [rich_and_poor, single_mother, parental_neglect]
   similar: [kestner-emil-i-syshchiki, pittsorno-poslushay-moyo-serdtse, shtaynkhyofel-riko-oskar, lindgren-rasmus-brodyaga, parr-vafelnoe-serdtse, oseeva-dinka]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
@@ -1014,7 +1014,7 @@
   best_age: 11
   length: medium
   main_themes: [teachers, friendship]
-  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, note_child_death, boarding_school, winter_holidays, team_of_friends, theatre_film, missing_home]
+  tags: [protector, quiet_observer, school_life, among_friends, real_world, last_century, warm, moving, funny, ends_well, moderate, boy_lead, no_romance, niche, classic, note_illness, note_neglect, note_bullying, note_abduction, note_loved_one_death, note_child_death, physically_weak, boarding_school, winter_holidays, team_of_friends, theatre_film, missing_home]
   first_choice_for: [team_of_friends, winter_holidays]
   similar: [kestner-emil-i-syshchiki, molnar-malchishki-s-ulitsy-pala, buye-vsyo-iz-za-mistera-terrapta, zheleznikov-zhizn-i-priklyucheniya-chudaka, krapivin-malchik-so-shpagoy, belykh-respublika-shkid]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
@@ -1041,8 +1041,8 @@
   best_age: 11
   length: short
   main_themes: [siblings, comic_trouble]
-  tags: [adventurer, quiet_observer, family_home, summer_holidays, real_world, last_century, warm, funny, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_illness, between_parents, twins, camp, doubles]
-  first_choice_for: [twins]
+  tags: [adventurer, quiet_observer, family_home, summer_holidays, real_world, last_century, warm, funny, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_illness, between_parents, stepmother, reuniting_parents, twins, camp, doubles]
+  first_choice_for: [twins, reuniting_parents]
   similar: [kestner-knopka-i-anton, berdsell-penderviki, voltts-moya-udivitelnaya-nedelya-s-tess, dal-matilda, uilson-saharnaya-vata, tven-prints-i-nishchiy]
   confirmed_by: https://www.goethe.de/ins/ru/ru/kul/mag/erk.html
   annotation: >-
@@ -1054,6 +1054,8 @@
       Родители поделили дочек, ни о чём их не спросив. Луиза и Лотта в этом разрыве не виноваты и твёрдо стоят на своём праве любить и маму, и папу.
     family_warmth: >-
       Луиза наконец узнаёт, каково это — иметь маму, а Лотта знакомится с собственным папой.
+    family_secret: >-
+      Родители поделили дочек и промолчали об этом. Девочки докапываются до правды сами.
   hooks:
     comic_trouble: >-
       Домой из лагеря вернулась не та дочка. Одна вдруг разучилась готовить, другая разлюбила омлет, а подвох чует только собака.
@@ -1115,7 +1117,7 @@
   best_age: 11
   length: medium
   main_themes: [prejudice, new_kid]
-  tags: [outsider, rebel, new_school_moving, school_life, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_bullying, ethnic_hostility, ethnic_roots]
+  tags: [outsider, rebel, new_school_moving, school_life, real_world, last_century, warm, moving, ends_well, moderate, girl_lead, no_romance, dated, note_discrimination, note_bullying, ethnic_hostility, rejected_by_class, ethnic_roots]
   first_choice_for: [ethnic_hostility]
   similar: [pittsorno-poslushay-moyo-serdtse, hant-mir-glazami-elli, rannamaa-kadri, sashar-ya-ne-veryu-v-monstrov, zheleznikov-chuchelo]
   confirmed_by: https://www.livelib.ru/book/1000506835-na-poslednej-parte-mariya-halashi
@@ -1138,7 +1140,7 @@
   best_age: 14
   length: medium
   main_themes: [grief, orphan_adoption]
-  tags: [rebel, dreamer, family_home, investigation, real_world, set_today, moving, funny, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, diary_form, note_loved_one_death, note_bullying, parent_loss, foster_family, mother_loss, anger_at_family, foster_adjustment, father, anger, vivid_imagination]
+  tags: [rebel, dreamer, family_home, investigation, real_world, set_today, moving, funny, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, diary_form, note_loved_one_death, note_bullying, parent_loss, foster_family, mother_loss, anger_at_family, foster_adjustment, father, anger, vivid_imagination, contemporary_russian_prose]
   first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, anger, mother_loss, anger_at_family, foster_adjustment]
   similar: [pitcher-moya-sestra, ness-golos-monstra, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, shmitt-oskar-i-rozovaya-dama, shmidt-poka-normalno]
   confirmed_by: https://www.slib.ru/resursy/lichnoe-mnenie/373-tipa-ya-dnevnik-superkrutogo-voina
@@ -1185,7 +1187,7 @@
   best_age: 15
   length: medium
   main_themes: [online_life]
-  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, addiction, mind, phone_overuse, procrastination, online_image, gaming_overuse]
+  tags: [thinker, real_world, set_today, thoughtful, ends_well, easy, no_romance, niche, popular_science, note_mental_illness, addiction, mind, phone_overuse, procrastination, online_image, gaming_overuse, study_skills, human_body]
   first_choice_for: [addiction, phone_overuse, mind, online_image]
   similar: [hansen-pochemu-mne-ploho, oakli-dumay-kak-matematik, foer-eynshteyn-gulyaet-po-lune, kovi-7-navykov-tineydzherov, duek-gibkoe-soznanie, chiarrochi-podruzhis-s-soboy]
   annotation: >-
@@ -1207,7 +1209,7 @@
   best_age: 13
   length: medium
   main_themes: [space]
-  tags: [dreamer, thinker, journey, big_passion, future_science, set_in_future, inspiring, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_abduction, note_domestic_abuse, note_suicide, maths_physics, aliens, runaway, gifted]
+  tags: [dreamer, thinker, journey, big_passion, future_science, set_in_future, inspiring, gripping, ends_well, moderate, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_abduction, note_domestic_abuse, note_suicide, maths_physics, aliens, runaway, gifted, leaving_home]
   similar: [khaynlayn-grazhdanin-galaktiki, lem-rasskazy-o-pilote-pirkse, lukyanenko-tantsy-na-snegu, gorkavyy-astrovityanka, sanderson-ustremlyonnaya-v-nebo, kard-igra-endera]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1299,7 +1301,7 @@
   best_age: 14
   length: medium
   main_themes: [survival]
-  tags: [adventurer, protector, on_their_own, animals_nature, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_animal_death, note_violence, desert_island, wilderness, team_of_friends, alien_planet, class_leadership]
+  tags: [adventurer, protector, on_their_own, animals_nature, future_science, set_in_future, gripping, thoughtful, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_animal_death, note_violence, desert_island, team_of_friends, alien_planet, class_leadership]
   first_choice_for: [alien_planet, survival]
   similar: [bulychev-poselok, deshner-begushchiy-v-labirinte, lukyanenko-rytsari-soroka-ostrovov, golding-povelitel-mukh, khaynlayn-grazhdanin-galaktiki, veyer-marsianin, vern-tainstvennyy-ostrov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1324,7 +1326,7 @@
   best_age: 13
   length: medium
   main_themes: [comic_trouble, space]
-  tags: [protector, animals_nature, family_home, future_science, set_in_future, funny, twist, warm, ends_well, moderate, boy_lead, some_romance, niche, note_animal_death, aliens, satire, comic_science_fiction]
+  tags: [protector, animals_nature, family_home, future_science, set_in_future, funny, twist, warm, ends_well, moderate, boy_lead, some_romance, niche, note_animal_death, overprotection, aliens, satire, comic_science_fiction]
   similar: [khaynlayn-est-skafandr, bulychev-sto-let-tomu-vpered, saymak-zapovednik-goblinov, adams-avtostopom-po-galaktike, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1377,7 +1379,7 @@
   best_age: 16
   length: short
   main_themes: [survival]
-  tags: [outsider, animals_nature, big_passion, real_world, last_century, thoughtful, inspiring, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, note_animal_death, failure, sea, adult_literature, existentialism, foreign_classics, american_literature, nobel_laureates, hunting_fishing]
+  tags: [outsider, animals_nature, big_passion, real_world, last_century, thoughtful, inspiring, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, school_curriculum, note_animal_death, failure, sea, adult_literature, existentialism, foreign_classics, american_literature, nobel_laureates, hunting_fishing, single_sitting]
   first_choice_for: [foreign_classics, american_literature, nobel_laureates, hunting_fishing]
   similar: [sepulveda-starik-kotoryy-chital, steynbek-zhemchuzhina, garsia-markes-rasskaz-cheloveka-za-bortom, sent-ekzyuperi-planeta-lyudey, martel-zhizn-pi, melvill-mobi-dik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1403,7 +1405,7 @@
   best_age: 14
   length: long
   main_themes: [real_work, animal_friend]
-  tags: [protector, big_passion, animals_nature, real_world, last_century, warm, funny, moving, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, short_stories, note_animal_death, note_alcohol, note_illness, note_death, vets_zoos, village, dogs, horses, animal_comedy]
+  tags: [protector, big_passion, animals_nature, real_world, last_century, warm, funny, moving, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, short_stories, note_animal_death, note_alcohol, note_illness, note_death, pet_loss, vets_zoos, village, dogs, horses, animal_comedy, first_job, nature_writing]
   first_choice_for: [real_work, animal_friend, vets_zoos, animal_comedy]
   similar: [darrell-moya-semya-i-drugie-zveri, mouet-ne-krichi-volki, grogen-marli-i-my, bulgakov-zapiski-yunogo-vracha, bouen-kot-po-imeni-bob, montgomeri-dusha-osminoga, vostokov-brat-yunnat]
   confirmed_by: https://beta.livelib.ru/review/296577-o-vseh-sozdaniyah-bolshih-i-malyh-dzhejms-herriot
@@ -1455,7 +1457,7 @@
   best_age: 14
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, classic, note_animal_death, sea, team_of_friends, sea_animals, expedition]
+  tags: [adventurer, thinker, journey, animals_nature, real_world, last_century, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, classic, note_animal_death, sea, team_of_friends, sea_animals, expedition, archaeology]
   first_choice_for: [voyage, sea, expedition]
   similar: [bombar-za-bortom-po-svoey-vole, uotson-sila-mechty, lansing-liderstvo-vo-ldakh, sanin-novichok-v-antarktide, darrell-peregruzhennyy-kovcheg, arsenev-dersu-uzala]
   confirmed_by: https://beta.livelib.ru/work/1002272938/reviews-puteshestvie-na-kontiki-tur-hejerdal
@@ -1506,7 +1508,7 @@
   best_age: 16
   length: medium
   main_themes: [everyday_magic, vocation]
-  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, orphanage, east_asia, magical_realism, music, magic_shop, japan, undecided_future]
+  tags: [outsider, among_friends, magic_nearby, set_today, last_century, warm, moving, twist, thoughtful, ends_well, easy, boy_lead, man_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_suicide, note_illness, note_alcohol, orphanage, east_asia, magical_realism, music, magic_shop, japan, undecided_future, doubting_talent]
   first_choice_for: [everyday_magic, magic_shop, magical_realism]
   similar: [kavaguti-poka-ne-ostyl-kofe, aoyama-vy-naydyote-eto-v-biblioteke, li-magazin-snov, kim-prachechnaya-stirayushchaya-pechali, tsudzimura-odinokiy-zamok, kavamura-esli-vse-koshki-v-mire-ischeznut, zusak-ya-poslannik]
   confirmed_by: https://mybook.ru/author/kejgo-higasino/magazin-chudes-namiya
@@ -1556,7 +1558,7 @@
   best_age: 12
   length: short
   main_themes: [animal_heroes]
-  tags: [outsider, protector, animals_nature, magic_nearby, timeless, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_animal_cruelty, foster_family, mother, east_asia, wild_animals, birds]
+  tags: [outsider, protector, animals_nature, magic_nearby, timeless, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, note_animal_death, note_loved_one_death, note_animal_cruelty, foster_family, mother, east_asia, wild_animals, birds, korea]
   first_choice_for: [birds]
   similar: [braun-dikiy-robot, dikamillo-krolik-edvard, epplgeyt-ayvan, bakh-chayka-dzhonatan-livingston, pennak-glaz-volka, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: http://world.kbs.co.kr/service/contents_view.htm?lang=r&menu_cate=culture&id=&board_seq=363934
@@ -1601,7 +1603,7 @@
   best_age: 14
   length: medium
   main_themes: [bullying, appearance]
-  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame, bullying_witness, hurtful_nickname, boy_weight, boy_appearance, befriending_outcast, mocked_couple]
+  tags: [outsider, dreamer, school_life, among_friends, real_world, set_today, warm, thoughtful, ends_bittersweet, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, note_sexual_violence, weight, public_shame, bullying_witness, hurtful_nickname, boy_weight, boy_appearance, class_boycott, befriending_outcast, mocked_couple]
   first_choice_for: [bullying, appearance, weight, bullying_witness, befriending_outcast, mocked_couple, boy_weight, boy_appearance]
   similar: [bove-korolevishny, spinelli-stargerl, draanen-privet-dzhuli, voltts-alyaska, ryuter-serdtse-na-brayle, niven-s-chistogo-lista]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/14443-shtefani-khjofler-tanets-glubokovodnoj-meduzy
@@ -1628,7 +1630,7 @@
   best_age: 16
   length: long
   main_themes: [unsafe_home, family_secret]
-  tags: [dreamer, outsider, new_school_moving, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, sure_hit, note_suicide, note_loved_one_death, note_child_death, note_domestic_abuse, note_corporal_punishment, note_discrimination, note_violence, note_mental_illness, note_neglect, parent_loss, foster_family, abusive_parent, ethnic_hostility, guilt_after_loss, mother, runaway, faith]
+  tags: [dreamer, outsider, new_school_moving, family_home, real_world, last_century, moving, warm, thoughtful, ends_well, moderate, girl_lead, some_romance, sure_hit, note_suicide, note_loved_one_death, note_child_death, note_domestic_abuse, note_corporal_punishment, note_discrimination, note_violence, note_mental_illness, note_neglect, parent_loss, foster_family, abusive_parent, ethnic_hostility, guilt_after_loss, escaping_abuse, mother, runaway, faith, insects]
   similar: [li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, moyes-daruyushchiy-zvezdy, hayd-ne-otpuskay-menya-nikogda, dessen-zamok-i-klyuch, uolls-zamok-iz-stekla]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1653,7 +1655,7 @@
   best_age: 15
   length: medium
   main_themes: [low_mood, loneliness]
-  tags: [quiet_observer, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, boy_lead, niche, note_neglect, note_mental_illness, social_withdrawal, exhaustion, mother, father, music]
+  tags: [quiet_observer, family_home, school_life, real_world, set_today, thoughtful, moving, moderate, boy_lead, niche, note_neglect, note_mental_illness, social_withdrawal, exhaustion, emotional_numbness, mother, father, music]
   similar: [laestadius-desyat-minut-vtorogo, pitcher-moya-sestra, selindzher-nad-propastyu-vo-rzhi, dotsuk-golos, son-mindal]
   confirmed_by: https://www.svetlovka.ru/books/reviews/podrostkam-nikto-ne-spit-katariny-kieri/
   annotation: >-
@@ -1841,7 +1843,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, physically_weak, friends_drifting, antihero, school_popularity, friend_reconciliation, school_comedy, friend_envy, younger_brother, older_brother, middle_child, reluctant_reader, simple_russian, illustrated_book]
+  tags: [joker, school_life, family_home, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, teen_favourite, diary_form, note_bullying, physically_weak, betrayed_a_friend, friends_drifting, antihero, school_popularity, friend_reconciliation, school_comedy, friend_envy, younger_brother, older_brother, middle_child, reluctant_reader, simple_russian, illustrated_book, making_comics]
   first_choice_for: [school_popularity, comic_trouble, diary_form, school_comedy, older_brother, middle_child, reluctant_reader, simple_russian, illustrated_book]
   similar: [pastis-dnevnik-epik-feyl, rassel-mne-ne-pozaviduesh, breler-poslednie-podrostki-na-zemle, gosinni-malysh-nikolya, lindo-manolito-ochkarik, uollyams-malchik-milliarder, tashyan-kak-ya-byl-geymerom, patterson-dom-robotov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1868,7 +1870,7 @@
   best_age: 14
   length: medium
   main_themes: [anxiety]
-  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, school_refusal, social_withdrawal, trauma_recovery, psychotherapy, after_bullying, loved_one_low_mood, fear_of_judgement, romantic_comedy, mother, mind, shyness, first_relationship, gaming_overuse, competitive_gaming]
+  tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, school_refusal, social_withdrawal, trauma_recovery, psychotherapy, after_bullying, loved_one_low_mood, fear_of_judgement, overprotection, coping_with_feelings, romantic_comedy, mother, mind, shyness, first_relationship, gaming_overuse, competitive_gaming, reluctant_reader]
   first_choice_for: [bullying, anxiety, panic, school_refusal, social_withdrawal, psychotherapy, after_bullying, first_relationship]
   similar: [zappia-eliza-i-ee-monstry, uest-ryadom-s-toboy, sagg-devushka-online, yun-ves-etot-mir, grin-cherepahi, dotsuk-golos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1902,7 +1904,7 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [rebel, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_death, note_child_death, note_mental_illness, note_alcohol, note_discrimination, sea, rich_and_poor, hunting_fishing]
+  tags: [rebel, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_death, note_child_death, note_mental_illness, note_alcohol, note_discrimination, sea, rich_and_poor, hunting_fishing, first_job, nobel_laureates]
   similar: [vern-pyatnadtsatiletniy-kapitan, stanyukovich-vokrug-sveta-na-korshune, stivenson-ostrov-sokrovishch, pikul-malchiki-s-bantikami, morpurgo-zateryannye-v-okeane, london-morskoy-volk]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1951,7 +1953,7 @@
   best_age: 13
   length: long
   main_themes: [magic_school, loneliness]
-  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, note_child_death, east_asia, team_of_friends, combat_sports, asian_fantasy, assassins, combat_academy, manga_anime]
+  tags: [joker, outsider, among_friends, school_life, magic_world, timeless, gripping, funny, inspiring, ends_bittersweet, easy, boy_lead, no_romance, teen_favourite, graphic_novel, note_death, note_loved_one_death, note_violence, note_sexual_content, note_alcohol, note_child_death, east_asia, team_of_friends, combat_sports, asian_fantasy, assassins, combat_academy, manga_anime, reluctant_reader]
   first_choice_for: [assassins, graphic_novel, manga_anime]
   similar: [horikosi-moya-geroyskaya-akademiya, oda-one-piece, arakava-stalnoy-alhimik, riordan-pohititel-molniy, flanagan-ruiny-gorlana, kagava-lisya-ten]
   confirmed_by: https://dzen.ru/a/aRNHMGBKz1tRnMF9
@@ -1978,7 +1980,7 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability, loneliness]
-  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, note_sexual_violence, learning_difficulty, intellectual_disability, mind, gifted, medicine, human_experiments, adult_literature, philosophical_science_fiction, tearjerker]
+  tags: [outsider, thinker, future_science, last_century, moving, thoughtful, ends_tragically, moderate, man_lead, some_romance, teen_favourite, classic, diary_form, note_domestic_abuse, note_sexual_content, note_alcohol, note_suicide_mention, note_animal_death, note_bullying, note_neglect, note_illness, note_discrimination, note_mental_illness, note_sexual_violence, learning_difficulty, intellectual_disability, mind, gifted, medicine, human_experiments, adult_literature, philosophical_science_fiction, tearjerker, experimental_form]
   first_choice_for: [intellectual_disability, human_experiments, mind, diary_form, adult_literature, philosophical_science_fiction, tearjerker]
   similar: [son-mindal, steynbek-o-myshakh-i-lyudyakh, isiguro-ne-otpuskay-menya, heddon-ubiystvo-sobaki, saks-chelovek-kotoryy-prinyal-zhenu, bredberi-451-gradus-po-farengeytu, kafka-prevrashchenie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2005,7 +2007,7 @@
   best_age: 16
   length: medium
   main_themes: [space, being_different]
-  tags: [outsider, adventurer, journey, future_science, set_in_future, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_none, aliens, philosophy, immortality]
+  tags: [outsider, adventurer, journey, future_science, set_in_future, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_none, aliens, philosophy, immortality, philosophical_science_fiction]
   similar: [azimov-akademiya, saymak-peresadochnaya-stantsiya, klark-lunnaya-pyl, haui-ukrytie, chaykovski-deti-vremeni, lem-solyaris]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -2013,6 +2015,8 @@
   retellings:
     being_different: >-
       В городе, где счастливы все, один юноша вечно хочет выйти за край. Его считают странным, пока он не возвращается с новостями.
+    big_questions: >-
+      Стоит ли жить вечно и в полной безопасности, если за это отдано любопытство?
   hooks:
     space: >-
       Когда-то людям принадлежали звёзды, а теперь они боятся выглянуть за городскую стену. Что случилось миллиард лет назад?
@@ -2100,7 +2104,7 @@
   best_age: 14
   length: short
   main_themes: [art_music]
-  tags: [dreamer, big_passion, real_world, timeless, inspiring, ends_well, easy, no_romance, sure_hit, popular_science, note_none, drawing, books_writing, music, doubting_talent, creative_block, hidden_creative_work, art_career, illustrated_book]
+  tags: [dreamer, big_passion, real_world, timeless, inspiring, ends_well, easy, no_romance, sure_hit, popular_science, note_none, drawing, books_writing, music, doubting_talent, creative_block, hidden_creative_work, art_career, illustrated_book, making_comics]
   first_choice_for: [art_music, drawing, doubting_talent, creative_block, art_career, illustrated_book]
   similar: [oba-bakuman, robinson-prizvanie, gomperts-neponyatnoe-iskusstvo, tang-byt-introvertom, kovi-7-navykov-tineydzherov]
   confirmed_by: https://beta.livelib.ru/review/707157-kradi-kak-hudozhnik-10-urokov-tvorcheskogo-samovyrazheniya-ostin-kleon
@@ -2124,7 +2128,7 @@
   best_age: 11
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, investigation, school_life, new_school_moving, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_bullying, note_loved_one_death, note_abduction, boarding_school, twins, young_detectives, girls_friendship, dance, sisters, doubles, missing_person, undercover]
+  tags: [quiet_observer, investigation, school_life, new_school_moving, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_bullying, note_loved_one_death, note_abduction, boarding_school, twins, young_detectives, girls_friendship, dance, sisters, doubles, missing_person, undercover, dark_academia]
   first_choice_for: [twins, boarding_school, missing_person, undercover]
   similar: [stivens-sovsem-ne-zhenskoe-ubiystvo, vudfayn-tayna-zavodnogo-vorobya, hiks-dnevnik-propavshey-primrouz, bitti-serafina-i-chyornyy-plashch, springer-enola-holms, sniket-skvernoe-nachalo, fisher-zavodnaya-vorona]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -2169,7 +2173,7 @@
   best_age: 15
   length: short
   main_themes: [vocation]
-  tags: [dreamer, journey, magic_nearby, timeless, inspiring, thoughtful, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_war, treasure, philosophy, global_south, faith, spiritual_search]
+  tags: [dreamer, journey, magic_nearby, timeless, inspiring, thoughtful, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_death, note_war, treasure, philosophy, global_south, faith, spiritual_search, simple_russian, latin_america]
   similar: [bakh-chayka-dzhonatan-livingston, gesse-siddkhartkha, sent-ekzyuperi-malenkiy-prints, martel-zhizn-pi, kavamura-esli-vse-koshki-v-mire-ischeznut, gorder-apelsinovaya-devushka]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -2249,7 +2253,7 @@
   best_age: 14
   length: long
   main_themes: [deadly_game, against_the_system]
-  tags: [protector, rebel, hard_times, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_hunger, note_alcohol, note_suicide, note_frightening, note_mental_illness, note_illness, warrior_girl, rich_and_poor, love_triangle, wilderness, fame, castes, reluctant_reader]
+  tags: [protector, rebel, hard_times, on_their_own, future_science, set_in_future, gripping, dark, moving, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_child_death, note_loved_one_death, note_death, note_violence, note_hunger, note_alcohol, note_suicide, note_frightening, note_mental_illness, note_illness, warrior_girl, rich_and_poor, love_triangle, wilderness, fame, castes, reluctant_reader, romantic_dystopia]
   first_choice_for: [deadly_game, against_the_system, warrior_girl, reluctant_reader]
   similar: [rot-divergent, deshner-begushchiy-v-labirinte, lyu-legenda, shusterman-zhnets, aveyard-alaya-koroleva, tahir-ugolyok-v-peple, sharbonno-ispytanie]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2278,7 +2282,7 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, some_romance, niche, classic, note_suicide, note_death, note_drugs, note_illness, note_discrimination, balls_manors, closed_circle, treasure, great_detective, period_mystery]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, some_romance, niche, classic, note_suicide, note_death, note_drugs, note_illness, note_discrimination, balls_manors, closed_circle, treasure, great_detective, period_mystery, romantic_mystery]
   similar: [kollinz-zhenshchina-v-belom, doyl-sobaka-baskerviley, kristi-ubiystvo-rodzhera-ekroyda, leru-tayna-zhyoltoy-komnaty, dyumorye-rebekka, dikkens-bolshie-nadezhdy, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2300,11 +2304,14 @@
   best_age: 15
   length: long
   main_themes: [unsolved_mystery, intrigue]
-  tags: [protector, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_death, note_abduction, note_domestic_abuse, note_mental_illness, note_illness, note_animal_death, balls_manors, girls_rights, gothic]
+  tags: [protector, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, note_death, note_abduction, note_domestic_abuse, note_mental_illness, note_illness, note_animal_death, balls_manors, girls_rights, gothic, doubles, romantic_mystery, long_novel]
   similar: [dyumorye-rebekka, setterfild-trinadtsataya-skazka, bronte-dzheyn-eyr, kollinz-lunnyy-kamen, leru-prizrak-opery, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
     Ночью на пустой дороге учитель рисования Уолтер Хартрайт встречает испуганную женщину в белом, сбежавшую из сумасшедшего дома. Его новая ученица Лора Фэрли поразительно на неё похожа. Лору выдают за баронета, которому нужны её деньги, и защитить её могут только Уолтер и бесстрашная сестра Мэриан. Против них граф Фоско, обаятельный толстяк с ручными мышами. Историю по очереди излагают свидетели, как на суде.
+  retellings:
+    first_love: >-
+      Учитель рисования полюбил свою ученицу, а она уже обещана другому.
   hooks:
     unsolved_mystery: >-
       Беглянка в белом твердит, что знает тайну, способную погубить баронета. Похоже, за это её и заперли.
@@ -2321,7 +2328,7 @@
   best_age: 11
   length: short
   main_themes: [injustice_repression]
-  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, note_war, ethnic_hostility, stalin_terror, second_world_war, ethnic_roots, winter_holidays]
+  tags: [quiet_observer, outsider, hard_times, new_school_moving, family_home, real_world, last_century, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, true_story, note_persecution, note_hunger, note_death, note_loved_one_death, note_discrimination, note_war, ethnic_hostility, forced_departure, stalin_terror, second_world_war, ethnic_roots, winter_holidays]
   first_choice_for: [ethnic_roots]
   similar: [gromova-sakharnyy-rebenok, elchin-stalinskiy-nos, kerr-rozovyy-krolik, fonyakova-khleb-toy-zimy, yakovleva-deti-vorona]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -2405,6 +2412,8 @@
   hooks:
     unsolved_mystery: >-
       Если уж сбегать из дома, то в музей. Тем более что там выставлен мраморный ангел, автора которого не могут установить лучшие знатоки.
+    art_music: >-
+      Правда ли мраморного ангела изваял Микеланджело? Знатоки спорят, а двое детей берутся выяснить.
 
 - id: korchak-kaytus-charodey
   title: "Кайтусь-чародей"
@@ -2461,7 +2470,7 @@
   best_age: 13
   length: medium
   main_themes: [guilt_conscience, bullying]
-  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, toxic_friendship, troublemaker_label, harmful_company, caused_harm, theatre_film, father, former_bully, memory_loss, making_amends, reluctant_reader, filmmaking]
+  tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, toxic_friendship, troublemaker_label, harmful_company, caused_harm, bullying_witness, labelled_bad, theatre_film, father, former_bully, memory_loss, making_amends, reluctant_reader, filmmaking]
   first_choice_for: [peer_pressure, guilt_conscience, former_bully, memory_loss, theatre_film, harmful_company, caused_harm, making_amends, reluctant_reader, filmmaking]
   similar: [palasio-chudo, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, shmidt-poka-normalno, voltts-alyaska, sted-shpion-i-lzhets, draanen-privet-dzhuli]
   annotation: >-
@@ -2506,7 +2515,7 @@
   best_age: 16
   length: medium
   main_themes: [emigration]
-  tags: [outsider, new_school_moving, journey, past_era, real_world, long_ago, thoughtful, ends_well, demanding, man_lead, some_romance, dated, note_suicide, note_death, note_discrimination, note_hunger, note_violence, refugees, ethnic_roots, language_barrier]
+  tags: [outsider, new_school_moving, journey, past_era, real_world, long_ago, thoughtful, ends_well, demanding, man_lead, some_romance, dated, note_suicide, note_death, note_discrimination, note_hunger, note_violence, refugees, ethnic_roots, language_barrier, missing_home]
   similar: [tan-pribytie, sholom-aleykhem-malchik-motl, kvok-devushka-v-perevode, dzheda-i-v-more-vodyatsya-krokodily]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -2571,6 +2580,8 @@
       Весь город назвал бы детей из подземелья дурной компанией. А Вася именно с ними учится терпению, нежности и умению держать слово.
     parents_conflict: >-
       Отец и сын горюют об одном человеке порознь: судья считает Васю чёрствым, а тот жалеет его и не смеет этого показать. Иногда нужен кто-то третий, чтобы рассказать им друг о друге.
+    grief: >-
+      После смерти мамы отец замкнулся в своём горе и не замечает, что Вася тоскует по ней так же сильно.
 
 - id: kostevich-mne-14-uzhe-dva-goda
   title: "Мне 14 уже два года"
@@ -2601,7 +2612,7 @@
   best_age: 14
   length: medium
   main_themes: [parents_conflict]
-  tags: [rebel, family_home, real_world, set_today, thoughtful, easy, girl_lead, some_romance, niche, ethnic_roots, village, moving_house]
+  tags: [rebel, family_home, real_world, set_today, thoughtful, easy, girl_lead, some_romance, niche, school_abroad, forced_departure, friends_left_behind, ethnic_roots, village, moving_house, missing_home]
   similar: [kostevich-mne-14-uzhe-dva-goda, romanovskaya-udalit-etu-zapis, nikolskaya-ya-uedu-zhit-v-sviter, mikheeva-ne-predavay-menya, zhvalevskiy-otkrytyy-final]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2652,7 +2663,7 @@
   best_age: 11
   length: medium
   main_themes: [magic_creatures]
-  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, parent_expectations, physically_weak, dragons, norse_myths, ordinary_hero, father, comic_fantasy, magic_companion]
+  tags: [outsider, thinker, among_friends, animals_nature, magic_world, timeless, funny, gripping, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_animal_death, note_death, parent_expectations, physically_weak, family_misfit, dragons, norse_myths, ordinary_hero, father, comic_fantasy, magic_companion, reluctant_reader]
   first_choice_for: [parent_expectations, magic_creatures, dragons, norse_myths, ordinary_hero, magic_companion, physically_weak]
   similar: [sazerlend-prorochestvo-o-drakonyatah, stedman-skandar, geyman-odd-i-ledyanye-velikany, breler-poslednie-podrostki-na-zemle, darrell-govoryashchiy-svyortok, styuart-za-tyomnymi-lesami]
   confirmed_by: https://beta.livelib.ru/review/995195-kak-priruchit-drakona-kressida-kouell
@@ -2774,7 +2785,7 @@
   best_age: 15
   length: medium
   main_themes: [voyage, quiet_joys]
-  tags: [dreamer, joker, journey, animals_nature, real_world, magic_nearby, last_century, funny, warm, thoughtful, ends_well, moderate, man_lead, no_romance, niche, note_alcohol, absurd, wilderness, village, magical_realism]
+  tags: [dreamer, joker, journey, animals_nature, real_world, magic_nearby, last_century, funny, warm, thoughtful, ends_well, moderate, man_lead, no_romance, niche, note_alcohol, absurd, wilderness, village, magical_realism, nature_writing]
   similar: [dzherom-troe-v-lodke, sanin-novichok-v-antarktide, bredberi-vino-iz-oduvanchikov, iskander-detstvo-chika, verkin-osennee-solntse, koval-priklyucheniya-vasi-kurolesova]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -2796,7 +2807,7 @@
   best_age: 14
   length: medium
   main_themes: [peer_pressure, vocation]
-  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, study_burnout, harmful_company, substance_pressure, mind, people_pleasing, procrastination]
+  tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, study_burnout, harmful_company, substance_pressure, mind, people_pleasing, procrastination, study_skills]
   first_choice_for: [procrastination, substance_pressure]
   similar: [chiarrochi-podruzhis-s-soboy, duek-gibkoe-soznanie, oakli-dumay-kak-matematik, kleon-kradi-kak-khudozhnik, vuychich-zhizn-bez-granits, khedfild-rukovodstvo-astronavta, robinson-prizvanie]
   confirmed_by: https://mybook.ru./author/shon-kovi/7-navykov-vysokoeffektivnyh-tinejdzherov-kak-stat/reviews
@@ -3008,7 +3019,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship, illness_disability]
-  tags: [dreamer, quiet_observer, among_friends, summer_holidays, magic_nearby, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_illness, note_child_death, note_loved_one_death, note_death, note_suicide_mention, note_war, mobility, friend_loss, aviation, dream_worlds]
+  tags: [dreamer, quiet_observer, among_friends, summer_holidays, magic_nearby, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_illness, note_child_death, note_loved_one_death, note_death, note_suicide_mention, note_war, mobility, friend_loss, aviation, dream_worlds, human_flight]
   first_choice_for: [mobility]
   similar: [murashova-klass-korrektsii, paterson-most-v-terabitiyu, almond-skellig, dashevskaya-villi, lindgren-mio]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3019,6 +3030,9 @@
       Ромка ужасно боится потерять Серёжку и не сразу понимает, что нужен ему не меньше. Самолёту ведь необходим пилот.
     illness_disability: >-
       Серёжка не вздыхает над Ромкиной коляской, он катит её туда, где интересно. И мир перестаёт кончаться у перил балкона.
+  hooks:
+    special_gift: >-
+      Новый друг Ромки умеет превращаться в самолёт и берёт его с собой в ночное небо.
 
 - id: krapivin-troe-s-ploshchadi-karronad
   title: "Трое с площади Карронад"
@@ -3030,7 +3044,7 @@
   best_age: 12
   length: medium
   main_themes: [friendship]
-  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, step_parent, sea, soviet_life, mother, moving_house, sailing, male_friendship]
+  tags: [dreamer, protector, new_school_moving, school_life, among_friends, real_world, last_century, moving, warm, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_loved_one_death, note_alcohol, note_illness, step_parent, moving_after_divorce, abusive_stepfather, escaping_abuse, sea, soviet_life, mother, moving_house, sailing, male_friendship]
   first_choice_for: [moving_house]
   similar: [krapivin-kolybelnaya-dlya-brata, molnar-malchishki-s-ulitsy-pala, vardenburg-pravilo-69, mikheeva-deti-delfinov, paterson-most-v-terabitiyu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3054,7 +3068,7 @@
   best_age: 12
   length: medium
   main_themes: [parents_conflict]
-  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, grandparent_loss, abusive_parent, grandfather_loss, father_conflict, shouting_father, father, books_writing, soviet_life]
+  tags: [dreamer, rebel, family_home, new_school_moving, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_animal_cruelty, grandparent_loss, abusive_parent, grandfather_loss, father_conflict, shouting_father, parent_disillusionment, father, books_writing, soviet_life]
   first_choice_for: [parents_conflict, father, grandfather_loss, father_conflict]
   similar: [krapivin-kolybelnaya-dlya-brata, zheleznikov-chuchelo, dubov-beglets, aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -3126,7 +3140,7 @@
   best_age: 16
   length: medium
   main_themes: [unsolved_mystery, thriller]
-  tags: [rebel, investigation, future_science, set_today, gripping, twist, scary, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_frightening, note_war, note_alcohol, note_suicide_mention, note_profanity, small_town, monsters, memory_loss, missing_person, psychological_thriller, plot_twist]
+  tags: [rebel, investigation, future_science, set_today, gripping, twist, scary, ends_bittersweet, easy, man_lead, no_romance, sure_hit, note_death, note_violence, note_abduction, note_frightening, note_war, note_alcohol, note_suicide_mention, note_profanity, small_town, monsters, memory_loss, missing_person, psychological_thriller, plot_twist, anomaly_zone, science_fiction_mystery]
   first_choice_for: [unsolved_mystery, thriller, small_town, plot_twist]
   similar: [krauch-tyomnaya-materiya, haui-ukrytie, tyorton-poslednee-ubiystvo-v-kontse-vremyon, bobylyova-vyurki, deshner-begushchiy-v-labirinte, lukyanenko-chernovik]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -3148,7 +3162,7 @@
   best_age: 16
   length: medium
   main_themes: [thriller, other_world]
-  tags: [thinker, journey, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, man_lead, some_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_content, note_alcohol, note_drugs, note_illness, note_child_death, note_suicide_mention, note_profanity, maths_physics, parallel_worlds, kidnapping]
+  tags: [thinker, journey, future_science, set_today, gripping, twist, thoughtful, ends_well, easy, man_lead, some_romance, sure_hit, note_death, note_violence, note_abduction, note_sexual_content, note_alcohol, note_drugs, note_illness, note_child_death, note_suicide_mention, note_profanity, maths_physics, parallel_worlds, kidnapping, doubles]
   first_choice_for: [other_world, thriller, parallel_worlds]
   similar: [krauch-sosny, lukyanenko-chernovik, veyer-proekt-ave-mariya, tyorton-sem-smertey-eveliny-hardkasl, azimov-konets-vechnosti, sakuradzaka-gran-budushchego]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3195,7 +3209,7 @@
   best_age: 14
   length: medium
   main_themes: [real_scare]
-  tags: [dreamer, big_passion, investigation, uncanny_world, last_century, scary, dark, twist, ends_tragically, easy, boy_lead, no_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_persecution, note_alcohol, monsters, drawing, theatre_film, grandparents, game_novelization]
+  tags: [dreamer, big_passion, investigation, uncanny_world, last_century, scary, dark, twist, ends_tragically, easy, boy_lead, no_romance, niche, note_death, note_child_death, note_violence, note_frightening, note_persecution, note_alcohol, monsters, drawing, theatre_film, grandparents, game_novelization, making_comics]
   first_choice_for: [monsters, game_novelization]
   similar: [kouton-serebryanye-glaza, safon-marina, bell-ledyanaya-sharlotta, poznanski-ereb, bredberi-nadvigaetsya-beda, verkin-chudovishche-s-ulitsy-rozy]
   confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
@@ -3217,7 +3231,7 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [protector, family_home, investigation, magic_world, uncanny_world, timeless, scary, dark, twist, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_frightening, note_animal_death, note_alcohol, note_sexual_content, note_mental_illness, sibling_loss, step_parent, retold_tale, ghosts, sea, balls_manors, curses, haunted_house, gothic, magic_detective]
+  tags: [protector, family_home, investigation, magic_world, uncanny_world, timeless, scary, dark, twist, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_child_death, note_loved_one_death, note_death, note_suicide, note_violence, note_frightening, note_animal_death, note_alcohol, note_sexual_content, note_mental_illness, sibling_loss, step_parent, retold_tale, ghosts, sea, balls_manors, curses, haunted_house, gothic, magic_detective, romantic_mystery]
   first_choice_for: [retold_tale, gothic]
   similar: [pardi-les-grimm, shvab-gallant, garber-karaval, maniskalko-ohota-na-dzheka-potroshitelya, bell-ledyanaya-sharlotta, biti-krov-i-lunnyy-svet, dyumorye-rebekka]
   confirmed_by: https://dzen.ru/a/Xqbe4UMlFxprTjpg
@@ -3239,7 +3253,7 @@
   best_age: 12
   length: medium
   main_themes: [grief]
-  tags: [dreamer, quiet_observer, journey, new_school_moving, family_home, real_world, last_century, moving, warm, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_mental_illness, parent_loss, grandparent_loss, absent_mother, road_trip, mother, grandparents, girls_friendship]
+  tags: [dreamer, quiet_observer, journey, new_school_moving, family_home, real_world, last_century, moving, warm, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_mental_illness, parent_loss, grandparent_loss, absent_mother, suppressed_feelings, grandmother_loss, fear_for_family, road_trip, mother, grandparents, girls_friendship, plot_twist]
   first_choice_for: [grief, family_secret, mother, absent_mother, family_warmth, road_trip]
   similar: [gemaynhart-koyot-sanrayz, bendzhamin-doklad-o-meduzah, paterson-most-v-terabitiyu, sted-kogda-my-vstretimsya, sloun-ya-schitayu-po-7, dikamillo-raymi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3266,7 +3280,7 @@
   best_age: 12
   length: medium
   main_themes: [voyage]
-  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, foster_family, parent_loss, many_fears, sea, grandparents, sailing]
+  tags: [adventurer, dreamer, journey, real_world, set_today, moving, thoughtful, warm, ends_well, easy, girl_lead, boy_lead, no_romance, niche, diary_form, note_loved_one_death, note_illness, foster_family, parent_loss, many_fears, trauma_recovery, sea, grandparents, sailing, unreliable_narrator]
   first_choice_for: [voyage, sea, sailing]
   similar: [krich-dve-luny, morpurgo-zateryannye-v-okeane, gemaynhart-koyot-sanrayz, vardenburg-pravilo-69, hargreyv-dzhuliya-i-akula, uotson-sila-mechty]
   annotation: >-
@@ -3294,7 +3308,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_bittersweet, easy, girl_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_neglect, ghosts, balls_manors, lies, satire, black_humour, unreliable_narrator]
+  tags: [joker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_bittersweet, easy, girl_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_neglect, ghosts, balls_manors, lies, satire, black_humour, unreliable_narrator, comic_mystery]
   similar: [sniket-skvernoe-nachalo, riddell-ledi-got-i-prizrak-myshonka, pastis-dnevnik-epik-feyl, lafever-teodosiya-i-serdtse-egipta, dal-matilda, stivens-sovsem-ne-zhenskoe-ubiystvo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3367,7 +3381,7 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, journey, real_world, last_century, gripping, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, closed_circle, love_triangle, global_south, great_detective]
+  tags: [thinker, investigation, journey, real_world, last_century, gripping, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, classic, note_death, note_suicide, note_alcohol, closed_circle, love_triangle, global_south, great_detective, romantic_mystery]
   first_choice_for: [closed_circle, great_detective]
   similar: [kristi-ubiystvo-v-vostochnom-ekspresse, staut-gde-tsezar-krovyu-istekal, ayatsudzi-ubiystva-v-desyatiugolnom-dome, perrin-opasnaya-igra-babuli, kollinz-lunnyy-kamen, stivenson-kazhdyy-v-nashey-seme, tyorton-dyavol-i-tyomnaya-voda]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -3557,6 +3571,9 @@
       Месяцы подготовки, один конкурс, и от него будто бы зависит вся жизнь Роберта. Жизнь всё-таки окажется длиннее экзамена.
     growing_up: >-
       Роберт вырастает в чужом скупом доме, теряя детские надежды одну за другой, но не любопытство.
+  hooks:
+    science: >-
+      Роберт увлечён биологией, но дорога в науку у бедного сироты одна: выиграть стипендию.
 
 - id: krossan-odno-tseloe
   title: "Одно целое"
@@ -3568,7 +3585,7 @@
   best_age: 15
   length: medium
   main_themes: [siblings, illness_disability]
-  tags: [outsider, quiet_observer, new_school_moving, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, girl_lead, some_romance, sure_hit, verse, note_illness, note_child_death, note_loved_one_death, note_alcohol, note_dieting, note_discrimination, note_drugs, sibling_loss, visible_difference, drinking_parent, eating_disorder, twins, sisters]
+  tags: [outsider, quiet_observer, new_school_moving, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, girl_lead, some_romance, sure_hit, verse, note_illness, note_child_death, note_loved_one_death, note_alcohol, note_dieting, note_discrimination, note_drugs, sibling_loss, visible_difference, drinking_parent, eating_disorder, twins, sisters, experimental_form]
   first_choice_for: [twins, verse]
   similar: [grin-vinovaty-zvezdy, yun-ves-etot-mir, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, betts-zak-i-miya, nelson-nebo-povsyudu, palasio-chudo]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3653,7 +3670,7 @@
   best_age: 12
   length: medium
   main_themes: [temptation]
-  tags: [thinker, rebel, journey, magic_nearby, last_century, thoughtful, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_domestic_abuse, step_parent, rich_and_poor, business, dark_bargain]
+  tags: [thinker, rebel, journey, magic_nearby, last_century, thoughtful, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_loved_one_death, note_domestic_abuse, step_parent, rich_and_poor, business, dark_bargain, unearned_success]
   first_choice_for: [temptation, dark_bargain]
   similar: [ende-momo, proysler-krabat, tomin-shel-po-gorodu-volshebnik, funke-korol-vorov, dal-charli-i-shokoladnaya-fabrika, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -3676,7 +3693,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, illness_disability]
-  tags: [dreamer, among_friends, family_home, real_world, set_today, moving, ends_tragically, easy, girl_lead, much_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_alcohol, music, father, home_schooling, love_and_illness, singing]
+  tags: [dreamer, among_friends, family_home, real_world, set_today, moving, ends_tragically, easy, girl_lead, much_romance, sure_hit, note_illness, note_child_death, note_loved_one_death, note_alcohol, music, father, home_schooling, love_and_illness, singing, tearjerker]
   first_choice_for: [love_and_illness, singing]
   similar: [yun-ves-etot-mir, grin-vinovaty-zvezdy, sparks-speshi-lyubit, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, kryukova-kostya-nika]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -3723,7 +3740,7 @@
   best_age: 12
   length: short
   main_themes: [poverty]
-  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, easy, man_lead, no_romance, niche, classic, short_stories, school_curriculum, note_hunger, note_illness, note_child_death, note_suicide_mention, family_money_loss, winter_holidays, medicine, rich_and_poor, father]
+  tags: [protector, family_home, past_era, real_world, long_ago, warm, moving, ends_well, easy, man_lead, no_romance, niche, classic, short_stories, school_curriculum, note_hunger, note_illness, note_child_death, note_suicide_mention, family_money_loss, winter_holidays, medicine, rich_and_poor, father, single_sitting]
   first_choice_for: [family_money_loss, winter_holidays]
   similar: [genri-dary-volkhvov, grin-zelyonaya-lampa, rasputin-uroki-frantsuzskogo, korolenko-v-durnom-obshchestve, bernett-malenkaya-printsessa, zhvalevskiy-pravdivaya-istoriya-deda-moroza]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3744,7 +3761,7 @@
   best_age: 14
   length: short
   main_themes: [bullying]
-  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, note_child_death, boarding_school, missing_home]
+  tags: [quiet_observer, school_life, new_school_moving, past_era, real_world, long_ago, dark, thoughtful, ends_tragically, demanding, boy_lead, no_romance, dated, classic, note_bullying, note_corporal_punishment, note_violence, note_alcohol, note_child_death, peer_extortion, boarding_school, missing_home, military_service]
   similar: [belykh-respublika-shkid, gesse-pod-kolesom, pomyalovskiy-ocherki-bursy, noulz-separatnyy-mir, pikul-malchiki-s-bantikami]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -3983,7 +4000,7 @@
   best_age: 16
   length: medium
   main_themes: [emigration, poverty]
-  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, mocked_for_clothes, working_for_family, poverty_shame, between_cultures, school_abroad, refugees, gifted, mother, rich_and_poor, ethnic_roots, elite_school, language_barrier, purpose_of_study, single_mother]
+  tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, mocked_for_clothes, working_for_family, poverty_shame, between_cultures, school_abroad, rejected_by_class, refugees, gifted, mother, rich_and_poor, ethnic_roots, elite_school, language_barrier, purpose_of_study, single_mother]
   first_choice_for: [early_responsibility, emigration, poverty, mother, rich_and_poor, elite_school, language_barrier, mocked_for_clothes, single_mother, working_for_family, poverty_shame, school_abroad]
   similar: [smit-derevo-rastyot-v-brukline, vestover-uchenitsa, yun-solntse-tozhe-zvezda, uolls-zamok-iz-stekla, dzheda-i-v-more-vodyatsya-krokodily]
   confirmed_by: library-lists
@@ -4002,6 +4019,8 @@
       Дома Кимберли была первой ученицей, а в новой школе едва понимает, что говорит учитель.
     first_love: >-
       Кимберли влюблена в парня с фабрики, но будущее они представляют себе совсем по-разному.
+    bullying: >-
+      В дорогой школе смеются над самодельной одеждой Кимберли, не зная, что после уроков она работает на фабрике.
 
 - id: kyoyer-kniga-vsekh-veshchey
   title: "Книга всех вещей"
@@ -4013,7 +4032,7 @@
   best_age: 12
   length: short
   main_themes: [unsafe_home]
-  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, abusive_parent, religious_family, shouting_father, father, faith, magical_realism, books_writing]
+  tags: [dreamer, quiet_observer, family_home, real_world, magic_nearby, last_century, moving, thoughtful, inspiring, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_corporal_punishment, note_death, note_animal_death, abusive_parent, religious_family, shouting_father, father, faith, magical_realism, books_writing, elderly_friend]
   first_choice_for: [unsafe_home, abusive_parent]
   similar: [gestel-zima-kogda-ya-vyros, almond-skellig, dal-matilda, kyoyper-otel-bolshaya-l, tompson-banka-so-svetlyachkami, stark-chudaki-i-zanudy]
   confirmed_by: https://papmambook.ru/articles/4375
@@ -4035,7 +4054,7 @@
   best_age: 13
   length: medium
   main_themes: [comic_trouble, early_responsibility]
-  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, parent_loss, parent_illness, mother_loss, hiding_home_trouble, working_for_family, father_illness, football, father, business, sisters, large_family, eccentric_family, crush_on_girl, older_sister]
+  tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, parent_loss, parent_illness, mother_loss, hiding_home_trouble, working_for_family, father_illness, fear_for_family, football, father, business, sisters, large_family, eccentric_family, crush_on_girl, older_sister]
   first_choice_for: [siblings, early_responsibility, parent_illness, comic_trouble, eccentric_family, working_for_family, father_illness]
   similar: [voltts-gips, stark-chudaki-i-zanudy, nyostlinger-samo-soboy-i-voobshche, shmidt-karter-dzhons, svingen-ballada-o-slomannom-nose, myuray-umnik]
   confirmed_by: https://rara-rara.ru/menu-texts/dalshe_budet_smeshno

@@ -269,7 +269,7 @@
   best_age: 16
   length: medium
   main_themes: [injustice_repression, war]
-  tags: [protector, quiet_observer, hard_times, past_era, real_world, last_century, moving, dark, thoughtful, ends_bittersweet, easy, girl_lead, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_war, note_persecution, note_hunger, note_death, note_loved_one_death, note_illness, note_discrimination, note_frightening, note_child_death, parent_loss, sibling_loss, parent_in_prison, leningrad_siege, stalin_terror, grandparents, second_world_war]
+  tags: [protector, quiet_observer, hard_times, past_era, real_world, last_century, moving, dark, thoughtful, ends_bittersweet, easy, girl_lead, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_war, note_persecution, note_hunger, note_death, note_loved_one_death, note_illness, note_discrimination, note_frightening, note_child_death, parent_loss, sibling_loss, parent_in_prison, forced_departure, leningrad_siege, stalin_terror, grandparents, second_world_war, family_saga, history_nonfiction, women_at_war, saint_petersburg]
   first_choice_for: [injustice_repression, leningrad_siege, stalin_terror, graphic_novel]
   similar: [mukhina-blokadnyy-dnevnik, chukovskaya-sofya-petrovna, kozyreva-devochka-pered-dveryu, yakhina-zuleykha-otkryvaet-glaza, biye-voyna-katrin, vasilev-zavtra-byla-voyna]
   confirmed_by: http://m.livelib.ru/review/3989494-survilo-olga-lavrenteva
@@ -486,7 +486,7 @@
   best_age: 15
   length: medium
   main_themes: [space]
-  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_frightening, note_illness, aliens, alien_planet, hard_science_fiction]
+  tags: [thinker, investigation, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, note_death, note_frightening, note_illness, aliens, alien_planet, hard_science_fiction, philosophical_science_fiction]
   first_choice_for: [alien_planet, hard_science_fiction]
   similar: [lem-solyaris, strugatskie-piknik-na-obochine, veyer-proekt-ave-mariya, chaykovski-deti-vremeni, bulychev-poselok, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -591,7 +591,7 @@
   best_age: 12
   length: medium
   main_themes: [great_evil]
-  tags: [adventurer, rebel, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, note_child_death, warrior_girl, monsters, urban_fantasy, wizard_apprentice, magic_detective]
+  tags: [adventurer, rebel, investigation, magic_nearby, set_today, gripping, funny, ends_well, easy, girl_lead, creature_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_abduction, note_frightening, note_child_death, warrior_girl, monsters, urban_fantasy, wizard_apprentice, magic_detective, black_humour]
   first_choice_for: [great_evil, urban_fantasy, magic_detective]
   similar: [kolfer-artemis-faul, straud-krichashchaya-lestnitsa, riordan-pohititel-molniy, alston-amari-i-bratstvo-nochi, sanderson-alkatras, shen-tsirk-urodov]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -643,7 +643,7 @@
   best_age: 11
   length: short
   main_themes: [first_love]
-  tags: [dreamer, journey, magic_nearby, long_ago, warm, ends_well, moderate, boy_lead, much_romance, dated, classic, school_curriculum, note_suicide, music, global_south]
+  tags: [dreamer, journey, magic_nearby, long_ago, warm, ends_well, moderate, boy_lead, much_romance, dated, classic, school_curriculum, note_suicide, music, global_south, genies, long_distance_love]
   similar: [pushkin-ruslan-i-lyudmila, grin-alye-parusa, murleva-reka-tekushchaya-vspyat, solovev-povest-o-khodzhe-nasreddine]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -719,7 +719,7 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery, controlling_relationship]
-  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, note_sexual_violence, visible_difference, unrequited_love, music, theatre_film, love_triangle, antihero, gothic, france, singing]
+  tags: [outsider, big_passion, past_era, investigation, real_world, uncanny_world, long_ago, gripping, dark, moving, ends_bittersweet, moderate, girl_lead, man_lead, much_romance, sure_hit, classic, note_death, note_abduction, note_violence, note_suicide, note_frightening, note_sexual_violence, visible_difference, unrequited_love, possessive_partner, boy_appearance, music, theatre_film, love_triangle, antihero, gothic, france, singing]
   first_choice_for: [gothic, france]
   similar: [stoker-drakula, uayld-portret-doriana-greya, safon-marina, dyumorye-rebekka, kollinz-zhenshchina-v-belom, bronte-dzheyn-eyr, shelli-frankenshteyn, leru-tayna-zhyoltoy-komnaty]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -747,7 +747,7 @@
   best_age: 14
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, boy_lead, some_romance, niche, classic, note_death, note_illness, closed_circle, young_detectives, balls_manors, great_detective]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, boy_lead, some_romance, niche, classic, note_death, note_illness, closed_circle, young_detectives, balls_manors, great_detective, plot_twist]
   first_choice_for: [closed_circle]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, kristi-ubiystvo-rodzhera-ekroyda, leblan-arsen-lyupen, chesterton-nevedenie-ottsa-brauna, ayatsudzi-ubiystva-v-desyatiugolnom-dome, kollinz-lunnyy-kamen, leru-prizrak-opery]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -769,7 +769,7 @@
   best_age: 13
   length: short
   main_themes: [guilt_conscience, injustice_repression]
-  tags: [protector, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_violence, russian_history]
+  tags: [protector, past_era, real_world, long_ago, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_violence, russian_history, moral_dilemma, russian_tsars]
   similar: [tolstoy-ln-posle-bala, garshin-signal, turgenev-mumu, gogol-shinel, pushkin-kapitanskaya-dochka]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
@@ -791,7 +791,7 @@
   best_age: 13
   length: short
   main_themes: [injustice_repression]
-  tags: [thinker, past_era, big_passion, real_world, long_ago, funny, thoughtful, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_death, note_alcohol, note_violence, russian_history, inventions, satire]
+  tags: [thinker, past_era, big_passion, real_world, long_ago, funny, thoughtful, ends_tragically, demanding, man_lead, no_romance, dated, classic, school_curriculum, note_death, note_alcohol, note_violence, russian_history, inventions, satire, manual_trade, russian_tsars]
   similar: [filatov-pro-fedota-streltsa, gogol-vechera-na-khutore-bliz-dikanki, leskov-chelovek-na-chasakh, saltykov-shchedrin-premudryy-piskar]
   public_domain: true
   confirmed_by: https://github.com/Roberto007-creator/Statistics_of_addresses_in_Russian_literature
@@ -838,7 +838,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, special_gift]
-  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, absent_father, magical_realism, father, mother, medicine, single_mother]
+  tags: [quiet_observer, dreamer, school_life, among_friends, magic_nearby, set_today, warm, moving, ends_well, easy, boy_lead, much_romance, sure_hit, note_loved_one_death, note_bullying, note_illness, note_sexual_content, absent_father, magical_realism, father, mother, medicine, single_mother, telepathy]
   similar: [gorder-apelsinovaya-devushka, zusak-ya-poslannik, shmitt-oskar-i-rozovaya-dama, daveniya-belaya-kak-moloko, khigasino-magazin-chudes-namiya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -885,7 +885,7 @@
   best_age: 15
   length: medium
   main_themes: [everyday_magic, quiet_joys]
-  tags: [dreamer, big_passion, magic_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, east_asia, business, dream_worlds, magic_shop, first_job]
+  tags: [dreamer, big_passion, magic_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, east_asia, business, dream_worlds, magic_shop, first_job, korea]
   first_choice_for: [everyday_magic, dream_worlds, magic_shop, quiet_joys]
   similar: [khigasino-magazin-chudes-namiya, kavaguti-poka-ne-ostyl-kofe, kim-prachechnaya-stirayushchaya-pechali, natsukava-kot-kotoryy-lyubil-knigi, aoyama-vy-naydyote-eto-v-biblioteke, dzhons-hodyachiy-zamok]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -908,7 +908,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love]
-  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, breakup, left_by_boyfriend, between_cultures, romantic_comedy, fame, ethnic_roots, east_asia, enemies_to_lovers, friends_to_lovers, korea]
+  tags: [summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, boy_lead, much_romance, niche, note_sexual_content, note_loved_one_death, note_profanity, breakup, left_by_boyfriend, between_cultures, romantic_comedy, fame, ethnic_roots, east_asia, enemies_to_lovers, friends_to_lovers, korea, celebrity_romance]
   first_choice_for: [ethnic_roots, korea, left_by_boyfriend, between_cultures]
   similar: [o-xoxo-tseluyu-obnimayu, lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, uelch-lyubov-i-morozhenoe, han-vsem-parnyam]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -933,7 +933,7 @@
   best_age: 15
   length: long
   main_themes: [prejudice, injustice_repression]
-  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, ethnic_hostility, father, small_town, false_accusation, tomboy, law_court, adult_literature, american_literature]
+  tags: [rebel, family_home, past_era, real_world, last_century, thoughtful, warm, moving, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, classic, note_discrimination, note_sexual_violence, note_death, note_violence, note_animal_death, note_domestic_abuse, note_drugs, note_alcohol, note_suicide_mention, ethnic_hostility, father, small_town, false_accusation, tomboy, law_court, adult_literature, american_literature, foreign_classics]
   first_choice_for: [prejudice, false_accusation, ethnic_hostility, injustice_repression, law_court, adult_literature, american_literature]
   similar: [uolk-volchya-loshchina, kidd-taynaya-zhizn-pchel, smit-derevo-rastyot-v-brukline, bredberi-vino-iz-oduvanchikov, steynbek-o-myshakh-i-lyudyakh, zusak-knizhnyy-vor, tven-priklyucheniya-geklberri-finna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -981,7 +981,7 @@
   best_age: 13
   length: short
   main_themes: [illness_disability, first_love]
-  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, friend_illness, drinking_father, refusing_pity, soviet_life, birds]
+  tags: [outsider, protector, family_home, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, niche, note_illness, note_alcohol, note_child_death, note_loved_one_death, mobility, drinking_parent, friend_illness, drinking_father, refusing_pity, soviet_life, birds, crush_on_neighbour, russian_romance]
   first_choice_for: [drinking_parent, mobility, refusing_pity]
   similar: [kryukova-kostya-nika, murashova-klass-korrektsii, ryuter-serdtse-na-brayle, krapivin-samolet-po-imeni-serezhka, fraerman-dikaya-sobaka-dingo]
   confirmed_by: library-lists
@@ -1035,7 +1035,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love, quest]
-  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, note_war, fashion, east_asia, royal_court, girls_rights, asian_fantasy, trials_tournament, undercover, girl_in_disguise, china]
+  tags: [dreamer, protector, big_passion, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_death, note_violence, note_discrimination, note_alcohol, note_sexual_content, note_war, fashion, east_asia, royal_court, girls_rights, asian_fantasy, trials_tournament, undercover, girl_in_disguise, china, manual_trade]
   first_choice_for: [magic_love, asian_fantasy, fashion, girl_in_disguise]
   similar: [tan-doch-lunnoy-bogini, o-devushka-kotoraya-upala-v-more, lim-shest-alyh-zhuravley, ahdie-yarost-i-rassvet, rodzherson-magiya-shipov, kagava-lisya-ten]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1081,7 +1081,7 @@
   best_age: 11
   length: short
   main_themes: [fear_courage, other_world]
-  tags: [dreamer, quiet_observer, journey, magic_world, timeless, moving, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_abduction, note_death, note_neglect, note_child_death, note_frightening, father, horses, knights]
+  tags: [dreamer, quiet_observer, journey, magic_world, timeless, moving, warm, ends_well, easy, boy_lead, no_romance, niche, classic, note_abduction, note_death, note_neglect, note_child_death, note_frightening, father, horses, knights, classic_fantasy]
   similar: [lyuis-lev-koldunya-i-platyanoy-shkaf, ende-beskonechnaya-istoriya, krapivin-deti-sinego-flamingo, nilson-piraty-ledovogo-morya, lindgren-roni, drakht-pismo-korolyu]
   confirmed_by: library-lists
   annotation: >-
@@ -1133,7 +1133,7 @@
   best_age: 11
   length: medium
   main_themes: [parents_conflict, friendship]
-  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, parent_expectations, father_conflict, father, runaway, wilderness, horses, boy_girl_friendship, enchanted_forest, forbidden_friendship]
+  tags: [rebel, adventurer, animals_nature, on_their_own, family_home, magic_world, timeless, warm, gripping, moving, ends_well, easy, girl_lead, no_romance, sure_hit, classic, note_loved_one_death, note_animal_death, note_abduction, note_alcohol, parent_expectations, father_conflict, parent_disillusionment, father, runaway, wilderness, horses, boy_girl_friendship, enchanted_forest, forbidden_friendship, tomboy]
   first_choice_for: [parents_conflict, father, boy_girl_friendship, enchanted_forest, forbidden_friendship, father_conflict]
   similar: [parr-tonya-glimmerdal, nilson-piraty-ledovogo-morya, lindgren-mio, skhap-lampyoshka, peyver-brat-moy-volk, anderson-izbushka-na-kurih-nozhkah, geyman-odd-i-ledyanye-velikany]
   confirmed_by: library-lists
@@ -1245,7 +1245,7 @@
   best_age: 11
   length: short
   main_themes: [voyage]
-  tags: [journey, real_world, set_today, warm, ends_well, easy, no_romance, niche, popular_science, true_story, road_trip, russian_history, illustrated_book, curious_facts]
+  tags: [journey, real_world, set_today, warm, ends_well, easy, no_romance, niche, popular_science, true_story, road_trip, russian_history, illustrated_book, curious_facts, mystery_train]
   first_choice_for: [road_trip, illustrated_book]
   similar: [litvina-istoriya-staroy-kvartiry, ryazanskiy-mozhno-li-zabit-gvozd, chudakova-dela-i-uzhasy-zheni-osinkinoy, rudashevskiy-kuda-ukhodit-kumutkan]
   confirmed_by: https://calendar.fontanka.ru/articles/9076/
@@ -1265,7 +1265,7 @@
   best_age: 12
   length: medium
   main_themes: [magic_love]
-  tags: [rebel, journey, family_home, magic_world, timeless, funny, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_bullying, note_neglect, note_animal_death, step_parent, retold_tale, royal_court, fae, people_pleasing, curses]
+  tags: [rebel, journey, family_home, magic_world, timeless, funny, warm, gripping, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_domestic_abuse, note_bullying, note_neglect, note_animal_death, step_parent, step_siblings, retold_tale, royal_court, fae, people_pleasing, curses, slow_burn]
   first_choice_for: [magic_love, retold_tale, royal_court, curses]
   similar: [dzhons-hodyachiy-zamok, kolfer-zaklinanie-zhelaniy, barnhill-devochka-kotoraya-pila-lunnyy-svet, meyer-zolushka, lim-shest-alyh-zhuravley, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1289,7 +1289,7 @@
   best_age: 15
   length: medium
   main_themes: [quest]
-  tags: [protector, journey, magic_world, uncanny_world, timeless, dark, warm, moving, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_frightening, note_illness, parent_loss, zombies, village, dark_fantasy, curses, monster_hunters, enchanted_forest]
+  tags: [protector, journey, magic_world, uncanny_world, timeless, dark, warm, moving, ends_well, moderate, girl_lead, boy_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_animal_death, note_violence, note_frightening, note_illness, parent_loss, zombies, village, dark_fantasy, curses, monster_hunters, enchanted_forest, mild_horror]
   first_choice_for: [zombies]
   similar: [arden-mara-i-morok, pardi-les-grimm, rodzherson-magiya-shipov, galego-monstry-akslin, shvab-gallant, arden-medved-i-solovey]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1408,7 +1408,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_heroes, animal_friend]
-  tags: [outsider, animals_nature, real_world, long_ago, gripping, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_cruelty, note_animal_death, note_death, note_violence, note_hunger, note_alcohol, dogs, wild_animals, polar, wilderness, wolves, gold_rush]
+  tags: [outsider, animals_nature, real_world, long_ago, gripping, moving, ends_well, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_cruelty, note_animal_death, note_death, note_violence, note_hunger, note_alcohol, dogs, wild_animals, polar, wilderness, wolves, gold_rush, working_dogs, foreign_classics, american_literature, nature_writing]
   first_choice_for: [animal_heroes, wild_animals, wolves]
   similar: [kervud-brodyagi-severa, peyver-brat-moy-volk, mouet-ne-krichi-volki, troepolskiy-belyy-bim, morpurgo-boevoy-kon, pennipaker-paks, laski-odinochka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1431,7 +1431,7 @@
   best_age: 13
   length: short
   main_themes: [survival]
-  tags: [adventurer, animals_nature, journey, real_world, long_ago, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_death, note_animal_death, note_violence, note_illness, wilderness, polar, wild_animals, wolves, single_sitting, gold_rush]
+  tags: [adventurer, animals_nature, journey, real_world, long_ago, gripping, inspiring, ends_well, easy, man_lead, no_romance, sure_hit, classic, short_stories, note_hunger, note_death, note_animal_death, note_violence, note_illness, wilderness, polar, wild_animals, wolves, single_sitting, gold_rush, american_literature]
   first_choice_for: [survival, wilderness, single_sitting, gold_rush]
   similar: [london-belyy-klyk, kheminguey-starik-i-more, vnukov-odin, polevoy-povest-o-nastoyashchem-cheloveke, garsia-markes-rasskaz-cheloveka-za-bortom, king-devochka-kotoraya-lyubila-toma-gordona, oldridzh-posledniy-dyuym]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1507,7 +1507,7 @@
   best_age: 13
   length: medium
   main_themes: [against_the_system]
-  tags: [thinker, rebel, family_home, future_science, set_in_future, thoughtful, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_suicide, note_war, note_animal_death, note_corporal_punishment, note_hunger, philosophy, mind_control, moral_dilemma, classic_dystopia]
+  tags: [thinker, rebel, family_home, future_science, set_in_future, thoughtful, gripping, twist, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_child_death, note_death, note_suicide, note_war, note_animal_death, note_corporal_punishment, note_hunger, philosophy, mind_control, moral_dilemma, classic_dystopia, philosophical_science_fiction]
   first_choice_for: [against_the_system, moral_dilemma]
   similar: [igera-poslednyaya-skazitelnitsa, greve-meto-dom, dyupro-gorod-ember, vesterfeld-urodina, bredberi-451-gradus-po-farengeytu, morskhyoys-teni-radovara, uindem-kukolki]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1608,7 +1608,7 @@
   best_age: 16
   length: long
   main_themes: [games]
-  tags: [adventurer, outsider, investigation, future_science, last_century, set_today, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, niche, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, cyberpunk, inside_game, hackers, gaming_overuse]
+  tags: [adventurer, outsider, investigation, future_science, last_century, set_today, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, niche, note_violence, note_sexual_content, note_sexual_violence, note_alcohol, cyberpunk, inside_game, hackers, gaming_overuse, online_stranger]
   first_choice_for: [cyberpunk, inside_game, hackers]
   similar: [klayn-pervomu-igroku-prigotovitsya, pelevin-prints-gosplana, dik-mechtayut-li-androidy, mahanenko-put-shamana, mitnik-prizrak-v-seti, lyu-warcross]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1631,7 +1631,7 @@
   best_age: 14
   length: medium
   main_themes: [other_world, great_evil]
-  tags: [adventurer, protector, journey, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_violence, note_illness, note_death, note_child_death, note_loved_one_death, note_sexual_content, note_sexual_violence, note_animal_death, note_abduction, note_alcohol, cats, magic_companion, human_flight]
+  tags: [adventurer, protector, journey, among_friends, magic_world, timeless, gripping, dark, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_violence, note_illness, note_death, note_child_death, note_loved_one_death, note_sexual_content, note_sexual_violence, note_animal_death, note_abduction, note_alcohol, cats, magic_companion, human_flight, russian_fantasy]
   first_choice_for: [other_world]
   similar: [lukyanenko-rytsari-soroka-ostrovov, le-guin-volshebnik-zemnomorya, pulman-severnoe-siyanie, krapivin-gusi-gusi, sobol-dariteli-dar-ognya, emets-mefodiy-buslaev-mag-polunochi, ness-postup-haosa]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1682,7 +1682,7 @@
   best_age: 16
   length: medium
   main_themes: [intrigue, special_gift]
-  tags: [rebel, thinker, investigation, magic_nearby, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_frightening, note_suicide_mention, vampires, witches, werewolves, ordinary_hero, urban_fantasy, monster_hunters]
+  tags: [rebel, thinker, investigation, magic_nearby, uncanny_world, set_today, gripping, thoughtful, twist, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_frightening, note_suicide_mention, vampires, witches, werewolves, ordinary_hero, urban_fantasy, monster_hunters, russian_fantasy]
   first_choice_for: [special_gift, urban_fantasy]
   similar: [panov-voyny-nachinayut-neudachniki, dashkevich-graf-averin, pekhov-strazh, dyachenko-vita-nostra, lukyanenko-chernovik, bulgakov-master-i-margarita]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1783,7 +1783,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, between_cultures, school_abroad, friends_left_behind, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting, elite_school, moving_house, fake_dating, celebrity_romance, school_romance, young_writer, distant_friend, lying_to_fit_in, online_image, china]
+  tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, between_cultures, school_abroad, friends_left_behind, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting, elite_school, moving_house, fake_dating, celebrity_romance, school_romance, young_writer, distant_friend, lying_to_fit_in, online_image, china, unearned_success, own_blog]
   first_choice_for: [online_life, emigration, lies, first_love, romantic_comedy, fame, fake_dating, celebrity_romance, distant_friend, lying_to_fit_in, online_image, between_cultures, friends_left_behind, china]
   similar: [o-xoxo-tseluyu-obnimayu, han-vsem-parnyam, uest-stan-moim-parnem, dzhin-tokio-dolgo-i-schastlivo, baksbaum-tri-pravdy-o-sebe, li-rodstvennye-dushi-v-seule]
   confirmed_by: https://beta.livelib.ru/review/4773964-v-etot-raz-ponastoyaschemu
@@ -1862,7 +1862,7 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, note_sexual_violence, inside_game, hackers, cyberpunk, east_asia, fame, competitive_gaming, esports]
+  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, note_sexual_violence, inside_game, hackers, cyberpunk, east_asia, fame, competitive_gaming, esports, game_development]
   first_choice_for: [cyberpunk, games, hackers, competitive_gaming, esports]
   similar: [klayn-pervomu-igroku-prigotovitsya, poznanski-ereb, kavahara-sword-art-online, meyer-zolushka, deshner-smertonosnaya-igra, lyu-legenda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1944,7 +1944,7 @@
   best_age: 17
   length: medium
   main_themes: [myths, siblings]
-  tags: [protector, outsider, family_home, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_domestic_abuse, note_violence, note_suicide, note_self_harm, note_hunger, note_illness, note_alcohol, note_persecution, unrequited_love, abusive_parent, feeling_ugly, greek_myths, retold_tale, faith, royal_court, warrior_girl, philosophy, literary_puzzle, sisters, unreliable_narrator]
+  tags: [protector, outsider, family_home, past_era, magic_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, woman_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_domestic_abuse, note_violence, note_suicide, note_self_harm, note_hunger, note_illness, note_alcohol, note_persecution, unrequited_love, abusive_parent, feeling_ugly, comparing_looks, greek_myths, retold_tale, faith, royal_court, warrior_girl, philosophy, literary_puzzle, sisters, unreliable_narrator, spiritual_search]
   first_choice_for: [faith, greek_myths, retold_tale]
   similar: [isiguro-pogrebennyy-velikan, klark-piranezi, bogatyreva-kadyn, novik-zimnee-serebro, semyonova-valkiriya, bigl-posledniy-edinorog, gesse-siddkhartkha]
   confirmed_by: https://github.com/Shchushch/find_my_book

@@ -134,7 +134,7 @@
   best_age: 16
   length: medium
   main_themes: [sport]
-  tags: [adventurer, big_passion, journey, real_world, set_today, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_alcohol, note_drugs, note_death, note_animal_death, note_sexual_content, note_child_death, sports_injury, running_swimming, global_south, biology, human_body]
+  tags: [adventurer, big_passion, journey, real_world, set_today, inspiring, gripping, ends_well, moderate, man_lead, no_romance, niche, true_story, note_alcohol, note_drugs, note_death, note_animal_death, note_sexual_content, note_child_death, sports_injury, running_swimming, global_south, biology, human_body, latin_america]
   first_choice_for: [running_swimming]
   similar: [murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege, nayt-prodavets-obuvi, krakauer-v-razrezhennom-vozdukhe, grills-gryaz-pot-i-slezy, foer-eynshteyn-gulyaet-po-lune]
   confirmed_by: https://blog.mann-ivanov-ferber.ru/2013/03/08/chto-pochitat-na-vyxodnyx-rozhdyonnyj-bezhat/
@@ -159,7 +159,7 @@
   best_age: 17
   length: long
   main_themes: [first_love]
-  tags: [dreamer, family_home, past_era, real_world, last_century, moving, gripping, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_sexual_violence, note_death, note_child_death, note_loved_one_death, note_corporal_punishment, note_war, note_animal_death, note_illness, sibling_loss, faith, mother, forbidden_love, family_saga]
+  tags: [dreamer, family_home, past_era, real_world, last_century, moving, gripping, ends_bittersweet, moderate, girl_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_sexual_violence, note_death, note_child_death, note_loved_one_death, note_corporal_punishment, note_war, note_animal_death, note_illness, sibling_loss, faith, mother, forbidden_love, family_saga, crush_on_older, long_novel]
   first_choice_for: [forbidden_love, family_saga]
   similar: [mitchell-unesennye-vetrom, steynbek-k-vostoku-ot-edema, bronte-dzheyn-eyr, gyuntekin-korolyok-ptichka-pevchaya, khanna-solovey, morton-dom-u-ozera]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -201,7 +201,7 @@
   best_age: 11
   length: medium
   main_themes: [being_different, illness_disability]
-  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, bullied_by_former_friend, replaced_by_friend, reading_people, friends_drifting, village, unfair_teacher, sisters, false_persona, teacher_favouritism, older_sister]
+  tags: [outsider, rebel, school_life, family_home, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_discrimination, note_death, autism, bullied_by_former_friend, replaced_by_friend, reading_people, bullying_witness, rejected_by_class, friends_drifting, village, unfair_teacher, sisters, false_persona, teacher_favouritism, older_sister]
   first_choice_for: [illness_disability, being_different, autism, teacher_favouritism, unfair_teacher, older_sister, reading_people]
   similar: [hant-mir-glazami-elli, dreyper-privet-davay-pogovorim, palasio-chudo, bendzhamin-doklad-o-meduzah, sloun-ya-schitayu-po-7, bell-superuho]
   confirmed_by: https://n-e-n.ru/amp/otryvok-iz-knigi-slovno-iskra
@@ -224,6 +224,8 @@
       Адди не хочет, чтобы её исправляли: её мозг устроен иначе, и он ей нравится.
     friendship: >-
       Прежняя подруга ушла к тем, кто смеётся над Адди, зато с новенькой можно совсем не притворяться.
+    betrayal: >-
+      Бывшая подруга теперь заодно с теми, кто смеётся над Адди. Переделывать себя ради неё Адди не обязана.
 
 - id: maleyko-moya-mama-lyubit-khudozhnika
   title: "Моя мама любит художника"
@@ -235,7 +237,7 @@
   best_age: 14
   length: short
   main_themes: [divorce]
-  tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, step_parent, mothers_new_partner, mother, fashion]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, warm, thoughtful, easy, girl_lead, niche, step_parent, mothers_new_partner, mother, fashion, single_mother]
   first_choice_for: [step_parent, mother, mothers_new_partner]
   similar: [dotsuk-nevidimyy-papa, kuznetsova-gde-papa, nikolskaya-ya-uedu-zhit-v-sviter, dashevskaya-okolo-muzyki, nyostlinger-samo-soboy-i-voobshche]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -284,7 +286,7 @@
   best_age: 11
   length: short
   main_themes: [animal_friend, loneliness]
-  tags: [quiet_observer, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, no_romance, dated, classic, note_animal_death, note_death, note_loved_one_death, note_child_death, note_illness, pet_loss, dogs, wilderness, hermit]
+  tags: [quiet_observer, protector, animals_nature, past_era, real_world, long_ago, moving, dark, ends_tragically, moderate, man_lead, no_romance, dated, classic, note_animal_death, note_death, note_loved_one_death, note_child_death, note_illness, pet_loss, dog_loss, dogs, wilderness, hermit, hunting_fishing, nature_writing]
   similar: [troepolskiy-belyy-bim, astafev-vasyutkino-ozero, kazakov-arktur-gonchiy-pes, chekhov-kashtanka, kervud-brodyagi-severa]
   public_domain: true
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -332,7 +334,7 @@
   best_age: 14
   length: medium
   main_themes: [science]
-  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_death, maths_physics, absurd, disaster, astronomy, illustrated_book, physics, curious_facts]
+  tags: [thinker, joker, real_world, timeless, funny, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_death, maths_physics, absurd, disaster, astronomy, illustrated_book, physics, curious_facts, critical_thinking]
   first_choice_for: [science, maths_physics, illustrated_book, physics, curious_facts]
   similar: [orlin-matematika-s-duratskimi-risunkami, perelman-zanimatelnaya-fizika, kin-ischezayushchaya-lozhka, veyer-marsianin, feynman-vy-konechno-shutite, khoking-kratkie-otvety, ryazanskiy-mozhno-li-zabit-gvozd]
   confirmed_by: https://www.livelib.ru/review/607760
@@ -352,7 +354,7 @@
   best_age: 16
   length: medium
   main_themes: [apocalypse, magic_love]
-  tags: [outsider, dreamer, hard_times, uncanny_world, set_in_future, gripping, funny, thoughtful, ends_well, moderate, creature_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_suicide_mention, note_self_harm, note_sexual_violence, zombies, retold_tale, disaster, memory_loss, inhuman_love, forbidden_love, boy_in_love]
+  tags: [outsider, dreamer, hard_times, uncanny_world, set_in_future, gripping, funny, thoughtful, ends_well, moderate, creature_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_profanity, note_sexual_content, note_alcohol, note_drugs, note_suicide_mention, note_self_harm, note_sexual_violence, zombies, retold_tale, disaster, memory_loss, inhuman_love, forbidden_love, boy_in_love, black_humour]
   first_choice_for: [zombies, inhuman_love]
   similar: [mayer-gostya, tintera-perezagruzka, bleyk-anna-v-krovavo-alom, yansi-pyataya-volna, uells-otkaz-vseh-sistem, stivoter-drozh, lukyanenko-kvazi]
   confirmed_by: https://beta.livelib.ru/review/182811-teplo-nashih-tel-ajzek-marion
@@ -375,7 +377,7 @@
   best_age: 13
   length: medium
   main_themes: [thriller]
-  tags: [rebel, adventurer, new_school_moving, school_life, real_world, set_today, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_violence, note_bullying, note_alcohol, note_domestic_abuse, note_animal_death, note_corporal_punishment, orphanage, spies, boarding_school, combat_sports, anger, undercover, combat_academy]
+  tags: [rebel, adventurer, new_school_moving, school_life, real_world, set_today, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_violence, note_bullying, note_alcohol, note_domestic_abuse, note_animal_death, note_corporal_punishment, orphanage, spies, boarding_school, combat_sports, anger, undercover, combat_academy, reluctant_reader]
   first_choice_for: [thriller, spies, undercover, combat_academy]
   similar: [gorovits-gromoboy, lyu-betmen-nochnoy-brodyaga, karter-vorovskaya-semeyka, leyn-oblako-smerti, kard-igra-endera, poznanski-ereb]
   confirmed_by: http://bibliogid.ru/podrobno/148-knigi-2005-goda/142-robert-markmor-novobranets
@@ -421,7 +423,7 @@
   best_age: 12
   length: medium
   main_themes: [illness_disability]
-  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, hospital_stay, limping, new_diagnosis, refusing_pity, horses, father, village]
+  tags: [adventurer, rebel, family_home, animals_nature, real_world, long_ago, inspiring, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, true_story, classic, note_illness, note_corporal_punishment, note_alcohol, note_animal_death, note_death, mobility, hospital_stay, limping, new_diagnosis, refusing_pity, horses, father, village, success_story]
   first_choice_for: [illness_disability, mobility, limping, refusing_pity]
   similar: [bredli-voyna-kotoraya-spasla, keller-istoriya-moey-zhizni, palasio-chudo, vuychich-zhizn-bez-granits, dreyper-privet-davay-pogovorim, polevoy-povest-o-nastoyashchem-cheloveke]
   confirmed_by: http://www.dp.ru/a/2015/06/26/Romani_junoshej_pitajut/
@@ -445,7 +447,7 @@
   best_age: 16
   length: long
   main_themes: [survival]
-  tags: [thinker, dreamer, on_their_own, animals_nature, journey, real_world, last_century, thoughtful, twist, gripping, ends_bittersweet, demanding, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_violence, note_hunger, note_frightening, sea, wild_animals, faith, global_south, vets_zoos, literary_puzzle, shipwreck, unreliable_narrator, india]
+  tags: [thinker, dreamer, on_their_own, animals_nature, journey, real_world, last_century, thoughtful, twist, gripping, ends_bittersweet, demanding, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_animal_death, note_violence, note_hunger, note_frightening, sea, wild_animals, faith, global_south, vets_zoos, literary_puzzle, shipwreck, unreliable_narrator, india, spiritual_search]
   first_choice_for: [survival, faith, shipwreck, unreliable_narrator]
   similar: [kheminguey-starik-i-more, kurilov-odin-v-okeane, klark-piranezi, garsia-markes-rasskaz-cheloveka-za-bortom, golding-povelitel-mukh, gesse-siddkhartkha, koelo-alkhimik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -592,7 +594,7 @@
   best_age: 16
   length: long
   main_themes: [first_love, apocalypse]
-  tags: [outsider, protector, hard_times, future_science, set_in_future, moving, thoughtful, ends_well, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_suicide, note_death, note_loved_one_death, note_violence, note_abduction, note_illness, aliens, love_triangle, body_swap, alien_invasion]
+  tags: [outsider, protector, hard_times, future_science, set_in_future, moving, thoughtful, ends_well, moderate, girl_lead, creature_lead, much_romance, sure_hit, note_suicide, note_death, note_loved_one_death, note_violence, note_abduction, note_illness, aliens, love_triangle, body_swap, alien_invasion, bunker, romantic_dystopia]
   first_choice_for: [aliens, alien_invasion]
   similar: [yansi-pyataya-volna, oliver-delirium, mafi-razrush-menya, mayer-sumerki, braken-tyomnye-otrazheniya, teylor-doch-dyma-i-kostey]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -639,7 +641,7 @@
   best_age: 17
   length: long
   main_themes: [voyage, big_questions]
-  tags: [quiet_observer, adventurer, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, sea, literary_puzzle, philosophy, wild_animals, revenge, sea_animals, american_literature]
+  tags: [quiet_observer, adventurer, journey, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_mental_illness, note_discrimination, note_suicide_mention, note_alcohol, sea, literary_puzzle, philosophy, wild_animals, revenge, sea_animals, american_literature, long_novel, hunting_fishing]
   similar: [london-morskoy-volk, kheminguey-starik-i-more, grann-veydzher, obrayan-komandir-i-shturman, martel-zhizn-pi]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -715,8 +717,8 @@
   best_age: 15
   length: long
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, cancer, parent_loss, parent_illness, father_loss, loss_after_illness, caring_for_parent, parent_cancer, father_illness, father, dogs, friends_drifting, friend_reconciliation, best_friend_quarrel, making_amends]
-  first_choice_for: [loved_one_ill, father, parent_loss, cancer, parent_illness, loss_after_illness]
+  tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_illness, note_loved_one_death, note_alcohol, cancer, parent_loss, parent_illness, father_loss, loss_after_illness, caring_for_parent, parent_cancer, father_illness, betrayed_a_friend, father, dogs, friends_drifting, friend_reconciliation, best_friend_quarrel, making_amends, tearjerker]
+  first_choice_for: [loved_one_ill, father, parent_loss, cancer, parent_illness, loss_after_illness, tearjerker]
   similar: [sparks-poslednyaya-pesnya, dessen-chto-takoe-navsegda, han-etim-letom, nelson-nebo-povsyudu, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -728,6 +730,8 @@
       В этой семье не принято говорить, что любишь. Тейлор всё лето ищет подходящую минуту, хотя подошла бы любая.
     friendship: >-
       Извиниться с опозданием на пять лет очень неловко, и бывшая подруга не обязана сразу оттаять. Тейлор всё-таки пробует.
+    guilt_conscience: >-
+      Когда-то Тейлор сбежала, не объяснившись с друзьями; спустя пять лет извиниться трудно, но ещё можно.
 
 - id: metson-morozhenoe-so-vkusom-leta
   title: "Мороженое со вкусом лета"
@@ -787,7 +791,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, note_suicide_mention, parent_expectations, retold_tale, cooking, royal_court, antihero, forbidden_love]
+  tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, note_suicide_mention, parent_expectations, retold_tale, cooking, royal_court, antihero, forbidden_love, arranged_marriage]
   first_choice_for: [retold_tale, antihero, cooking]
   similar: [garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-vorona, kreyg-dom-soli-i-pechali, pardi-les-grimm, kass-otbor, meyer-zolushka]
   confirmed_by: https://fantlab.ru./work633273
@@ -838,7 +842,7 @@
   best_age: 14
   length: long
   main_themes: [robots]
-  tags: [outsider, thinker, family_home, future_science, set_in_future, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_illness, note_loved_one_death, note_child_death, note_death, note_discrimination, note_domestic_abuse, note_abduction, step_parent, retold_tale, cyberpunk, royal_court, disaster, east_asia, androids]
+  tags: [outsider, thinker, family_home, future_science, set_in_future, gripping, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_illness, note_loved_one_death, note_child_death, note_death, note_discrimination, note_domestic_abuse, note_abduction, step_parent, retold_tale, cyberpunk, royal_court, disaster, east_asia, androids, romantic_dystopia]
   first_choice_for: [robots, retold_tale, androids]
   similar: [aveyard-alaya-koroleva, rotenberg-korolevstvo, kass-otbor, lyu-legenda, sanderson-ustremlyonnaya-v-nebo, meyer-besserdechnaya, vesterfeld-urodina]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -867,7 +871,7 @@
   best_age: 16
   length: medium
   main_themes: [magic_school, magic_love]
-  tags: [rebel, protector, school_life, uncanny_world, set_today, gripping, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_self_harm, note_suicide_mention, note_sexual_content, note_sexual_violence, note_mental_illness, note_animal_death, note_animal_cruelty, note_violence, note_abduction, note_death, note_loved_one_death, note_child_death, note_bullying, note_alcohol, public_shame, friend_illness, vampires, boarding_school, girls_friendship, warrior_girl, school_popularity, urban_fantasy, elemental_magic, telepathy, combat_academy, forbidden_love]
+  tags: [rebel, protector, school_life, uncanny_world, set_today, gripping, twist, ends_well, easy, girl_lead, much_romance, teen_favourite, note_self_harm, note_suicide_mention, note_sexual_content, note_sexual_violence, note_mental_illness, note_animal_death, note_animal_cruelty, note_violence, note_abduction, note_death, note_loved_one_death, note_child_death, note_bullying, note_alcohol, public_shame, friend_illness, vampires, boarding_school, girls_friendship, warrior_girl, school_popularity, urban_fantasy, elemental_magic, telepathy, combat_academy, forbidden_love, crush_on_older]
   first_choice_for: [magic_school, magic_love, girls_friendship, boarding_school, vampires, warrior_girl, forbidden_love]
   similar: [grey-vechnaya-noch, smit-dnevniki-vampira-probuzhdenie, novik-pervyy-urok-sholomanchi, mayer-sumerki, rot-divergent, maas-steklyannyy-tron, bardugo-ten-i-kost, teylor-doch-dyma-i-kostey]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -894,7 +898,7 @@
   best_age: 14
   length: medium
   main_themes: [loneliness, myths]
-  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, note_animal_death, foster_family, living_with_relatives, east_asia, ghosts, cats, asian_fantasy, magic_companion, japan, manga_anime]
+  tags: [outsider, quiet_observer, family_home, magic_nearby, set_today, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, graphic_novel, note_death, note_alcohol, note_neglect, note_animal_death, foster_family, living_with_relatives, east_asia, ghosts, cats, asian_fantasy, magic_companion, japan, manga_anime, mild_horror]
   first_choice_for: [loneliness, asian_fantasy, living_with_relatives, manga_anime]
   similar: [natsukava-kot-kotoryy-lyubil-knigi, tsudzimura-odinokiy-zamok, geyman-istoriya-s-kladbishchem, o-devushka-kotoraya-upala-v-more, kagava-lisya-ten, sinkay-tvoyo-imya]
   confirmed_by: https://www.livelib.ru/review/2296048-tetrad-druzhby-natsume-tom-2-yuki-midorikava
@@ -1021,7 +1025,7 @@
   best_age: 15
   length: medium
   main_themes: [divorce]
-  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, absent_father, moving_after_divorce, father, sea, anger, moving_house]
+  tags: [rebel, dreamer, new_school_moving, family_home, real_world, set_today, moving, thoughtful, moderate, girl_lead, much_romance, niche, note_death, absent_father, moving_after_divorce, friends_left_behind, father, sea, anger, moving_house, missing_home]
   first_choice_for: [moving_house, moving_after_divorce]
   similar: [kuznetsova-pervaya-rabota, maleyko-moya-mama-lyubit-khudozhnika, zaytseva-devochke-v-share, romanovskaya-udalit-etu-zapis, verkin-drug-aprel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1045,7 +1049,7 @@
   best_age: 12
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_tragically, moderate, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_loved_one_death, note_child_death, note_death, note_illness, parent_loss, sibling_loss, leningrad_siege, second_world_war]
+  tags: [quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_tragically, moderate, girl_lead, no_romance, niche, true_story, note_war, note_hunger, note_loved_one_death, note_child_death, note_death, note_illness, parent_loss, sibling_loss, leningrad_siege, second_world_war, history_nonfiction]
   first_choice_for: [leningrad_siege]
   similar: [nikolskaya-dolzhna-ostatsya-zhivoy, fonyakova-khleb-toy-zimy, tsinberg-sedmaya-simfoniya, frank-dnevnik-anny-frank, likhanov-poslednie-kholoda, ilina-chetvertaya-vysota]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1068,7 +1072,7 @@
   best_age: 12
   length: long
   main_themes: [unsolved_mystery]
-  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, set_today, warm, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, foster_family, winter_holidays, young_detectives, birth_family_search, mystery_hotel, cozy_mystery]
+  tags: [quiet_observer, thinker, investigation, family_home, magic_nearby, set_today, warm, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_child_death, note_death, foster_family, winter_holidays, young_detectives, birth_family_search, mystery_hotel, cozy_mystery, plot_twist]
   first_choice_for: [unsolved_mystery, mystery_hotel, winter_holidays, cozy_mystery]
   similar: [guterson-tayna-otelya-zimniy-dom, teylor-zlomandr, styuart-taynoe-obshchestvo-benedikta, bredli-polnoch-v-otele-barkli, tornton-otel-posledniy-shans, sted-kogda-my-vstretimsya, gripe-navoznyy-zhuk]
   confirmed_by: http://www.mam2mam.ru/articles/favorites/article.php?ID=25388
@@ -1095,7 +1099,7 @@
   best_age: 12
   length: medium
   main_themes: [family_warmth]
-  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, last_century, warm, funny, moderate, boy_lead, no_romance, niche, short_stories, speech, soviet_life, father, mother]
+  tags: [dreamer, quiet_observer, family_home, among_friends, real_world, last_century, warm, funny, moderate, boy_lead, no_romance, niche, short_stories, speech, stuttering, soviet_life, father, mother]
   first_choice_for: [soviet_life]
   similar: [nusinova-priklyucheniya-dzherika, iskander-detstvo-chika, abgaryan-manyunya, ovchinnikova-mortal-kombat, golyavkin-moy-dobryy-papa]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1118,7 +1122,7 @@
   best_age: 13
   length: long
   main_themes: [thriller, space]
-  tags: [adventurer, thinker, investigation, on_their_own, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, aliens, spies, soviet_life, small_town, doubles, alien_invasion]
+  tags: [adventurer, thinker, investigation, on_their_own, future_science, last_century, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, aliens, spies, soviet_life, small_town, doubles, alien_invasion, soviet_science_fiction]
   first_choice_for: [aliens, doubles, alien_invasion]
   similar: [lukyanenko-tantsy-na-snegu, khaynlayn-est-skafandr, uells-voyna-mirov, bulychev-poselok, lor-ya-chetvyortyy, yansi-pyataya-volna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1141,7 +1145,7 @@
   best_age: 16
   length: long
   main_themes: [peer_pressure, bullying]
-  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, note_child_death, speech, parents_quarrel, parent_affair, physical_bullying, peer_extortion, hurtful_nickname, called_informer, harmful_company, substance_pressure, stuttering, books_writing, village, literary_puzzle, stage_fright, false_persona, young_writer, hidden_creative_work]
+  tags: [quiet_observer, dreamer, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, note_violence, note_profanity, note_sexual_content, note_alcohol, note_death, note_war, note_discrimination, note_illness, note_animal_death, note_domestic_abuse, note_suicide_mention, note_child_death, speech, parents_quarrel, parent_affair, physical_bullying, peer_extortion, hurtful_nickname, called_informer, harmful_company, substance_pressure, stuttering, bullying_witness, fear_of_judgement, books_writing, village, literary_puzzle, stage_fright, false_persona, young_writer, hidden_creative_work, lying_to_fit_in]
   first_choice_for: [bullying, peer_pressure, speech, false_persona, physical_bullying, peer_extortion, called_informer, harmful_company, stuttering]
   similar: [selindzher-nad-propastyu-vo-rzhi, taunsend-adrian-moul, noulz-separatnyy-mir, hornbi-moy-malchik, shmidt-poka-normalno, zusak-podpesok, verkin-drug-aprel]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1223,7 +1227,7 @@
   best_age: 15
   length: long
   main_themes: [quest, unsolved_mystery]
-  tags: [dreamer, joker, investigation, journey, magic_world, timeless, funny, gripping, twist, ends_bittersweet, demanding, creature_lead, no_romance, niche, note_violence, note_death, note_loved_one_death, note_frightening, note_abduction, note_suicide, books_writing, monsters, satire, literary_puzzle, inside_book, labyrinth, young_writer]
+  tags: [dreamer, joker, investigation, journey, magic_world, timeless, funny, gripping, twist, ends_bittersweet, demanding, creature_lead, no_romance, niche, note_violence, note_death, note_loved_one_death, note_frightening, note_abduction, note_suicide, books_writing, monsters, satire, literary_puzzle, inside_book, labyrinth, young_writer, bookshop, creative_block]
   first_choice_for: [labyrinth, books_writing]
   similar: [pratchett-mor-uchenik-smerti, ende-beskonechnaya-istoriya, funke-chernilnoe-serdtse, safon-ten-vetra, klark-piranezi, sanderson-lokon-s-izumrudnogo-morya, adams-avtostopom-po-galaktike]
   confirmed_by: https://beta.livelib.ru/review/138456-gorod-mechtayuschih-knig-valter-moers
@@ -1273,7 +1277,7 @@
   best_age: 12
   length: medium
   main_themes: [fear_courage]
-  tags: [quiet_observer, protector, among_friends, past_era, real_world, long_ago, moving, gripping, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, friend_loss, team_of_friends, ordinary_hero, street_gangs]
+  tags: [quiet_observer, protector, among_friends, past_era, real_world, long_ago, moving, gripping, ends_tragically, moderate, boy_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_illness, note_bullying, friend_loss, physically_weak, team_of_friends, ordinary_hero, street_gangs]
   similar: [kestner-letayushchiy-klass, krapivin-malchik-so-shpagoy, funke-korol-vorov, belykh-respublika-shkid, lindgren-kalle-blumkvist]
   confirmed_by: http://bibliogid.ru/krug-chteniya/knigi-o-detstve/893-molnar-f-malchishki-s-ulitsy-pala
   annotation: >-
@@ -1298,7 +1302,7 @@
   best_age: 12
   length: long
   main_themes: [orphan_adoption, quiet_joys]
-  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, feeling_ugly, foster_adjustment, girls_friendship, village, hair_and_glasses, vivid_imagination]
+  tags: [dreamer, joker, new_school_moving, family_home, school_life, real_world, long_ago, warm, funny, moving, ends_well, moderate, girl_lead, no_romance, teen_favourite, classic, note_loved_one_death, foster_family, feeling_ugly, foster_adjustment, comparing_looks, girls_friendship, village, hair_and_glasses, vivid_imagination]
   first_choice_for: [orphan_adoption, foster_family, quiet_joys, hair_and_glasses, vivid_imagination]
   similar: [olkott-malenkie-zhenshchiny, porter-pollianna, uebster-dlinnonogiy-dyadyushka, bernett-tainstvennyy-sad, kelli-evolyutsiya-kelpurnii, myuray-miss-cheriti, brushteyn-doroga-ukhodit-v-dal, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -1352,7 +1356,7 @@
   best_age: 15
   length: medium
   main_themes: [parents_conflict, first_love]
-  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_sexual_violence, overprotection, mother_conflict, critical_mother, family_misfit, romantic_comedy, wilderness, mother, people_pleasing, never_dated, leaving_home, historical_romance]
+  tags: [quiet_observer, rebel, family_home, animals_nature, real_world, last_century, warm, funny, inspiring, twist, ends_well, moderate, woman_lead, much_romance, sure_hit, classic, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_sexual_violence, overprotection, mother_conflict, critical_mother, family_misfit, abusive_mother, comparing_looks, romantic_comedy, wilderness, mother, people_pleasing, never_dated, leaving_home, historical_romance]
   first_choice_for: [parents_conflict, overprotection, people_pleasing, critical_mother, family_misfit, leaving_home]
   similar: [uebster-dlinnonogiy-dyadyushka, ostin-dovody-rassudka, bronte-dzheyn-eyr, smit-ya-zakhvatyvayu-zamok, myuray-miss-cheriti, kheyer-velikolepnaya-sofi, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://beta.livelib.ru/review/5485039-goluboj-zamok-lyusi-mod-montgomeri
@@ -1383,7 +1387,7 @@
   best_age: 12
   length: short
   main_themes: [animal_friend, war]
-  tags: [protector, hard_times, animals_nature, real_world, last_century, moving, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_war, note_death, note_animal_death, note_animal_cruelty, note_child_death, note_loved_one_death, note_alcohol, note_illness, pet_separation, horses, first_world_war]
+  tags: [protector, hard_times, animals_nature, real_world, last_century, moving, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_war, note_death, note_animal_death, note_animal_cruelty, note_child_death, note_loved_one_death, note_alcohol, note_illness, pet_separation, horses, first_world_war, tearjerker]
   first_choice_for: [war, horses, first_world_war]
   similar: [pennipaker-paks, bredli-voyna-kotoraya-spasla, london-belyy-klyk, kemeron-put-domoy, troepolskiy-belyy-bim, oldridzh-udivitelnyy-mongol]
   confirmed_by: https://www.chodb.ru/readers/children_and_adolescents/morpurgo-m-.php
@@ -1433,7 +1437,7 @@
   best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [adventurer, journey, on_their_own, animals_nature, real_world, last_century, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_war, note_loved_one_death, note_animal_death, note_animal_cruelty, note_illness, sea, desert_island, dogs, wild_animals, east_asia, sailing, shipwreck, around_the_world, hermit]
+  tags: [adventurer, journey, on_their_own, animals_nature, real_world, last_century, gripping, moving, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_war, note_loved_one_death, note_animal_death, note_animal_cruelty, note_illness, sea, desert_island, dogs, wild_animals, east_asia, sailing, shipwreck, around_the_world, hermit, elderly_friend, jungle]
   first_choice_for: [survival, desert_island, shipwreck]
   similar: [odell-ostrov-golubykh-delfinov, vnukov-odin, morpurgo-slushay-lunu, krich-golosa-okeana, vern-tainstvennyy-ostrov, braun-dikiy-robot]
   confirmed_by: https://m.books.ru/books/zateryannye-v-okeane-4925124/?show=1
@@ -1504,7 +1508,7 @@
   best_age: 11
   length: medium
   main_themes: [online_life]
-  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, speech, public_shame, online_harassment, humiliating_video, stuttering, fame, girls_friendship, stage_fright, own_blog]
+  tags: [dreamer, school_life, new_school_moving, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, some_romance, niche, note_bullying, speech, public_shame, online_harassment, humiliating_video, stuttering, school_abroad, fame, girls_friendship, stage_fright, own_blog]
   first_choice_for: [online_life, public_shame, speech, fame, own_blog, humiliating_video, stuttering]
   similar: [rassel-mne-ne-pozaviduesh, gryontvedt-privet-eto-ya, smeyl-devushka-gik, averbuh-dobav-menya-v-druzya, sagg-devushka-online, kebot-dnevniki-printsessy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1555,7 +1559,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend]
-  tags: [joker, animals_nature, family_home, real_world, last_century, funny, warm, moving, ends_tragically, moderate, boy_lead, creature_lead, no_romance, niche, true_story, note_animal_death, dogs, wild_animals, wilderness, animal_comedy]
+  tags: [joker, animals_nature, family_home, real_world, last_century, funny, warm, moving, ends_tragically, moderate, boy_lead, creature_lead, no_romance, niche, true_story, note_animal_death, dogs, wild_animals, wilderness, animal_comedy, birds, hunting_fishing]
   first_choice_for: [animal_comedy]
   similar: [darrell-moya-semya-i-drugie-zveri, kherriot-o-vsekh-sozdaniyakh, nusinova-priklyucheniya-dzherika, vostokov-brat-yunnat, kemeron-zhizn-i-tsel-sobaki]
   confirmed_by: https://ruslania.com/en/books/1666498-sobaka-kotoraja-ne-khotela-byt-prosto-sobakoj
@@ -1578,7 +1582,7 @@
   best_age: 17
   length: long
   main_themes: [friendship, real_work]
-  tags: [rebel, big_passion, new_school_moving, among_friends, real_world, last_century, inspiring, moving, warm, ends_well, moderate, woman_lead, much_romance, sure_hit, note_domestic_abuse, note_violence, note_death, note_animal_death, note_sexual_content, note_sexual_violence, note_discrimination, note_alcohol, note_illness, books_writing, horses, girls_friendship, girls_rights, bookshop]
+  tags: [rebel, big_passion, new_school_moving, among_friends, real_world, last_century, inspiring, moving, warm, ends_well, moderate, woman_lead, much_romance, sure_hit, note_domestic_abuse, note_violence, note_death, note_animal_death, note_sexual_content, note_sexual_violence, note_discrimination, note_alcohol, note_illness, escaping_abuse, books_writing, horses, girls_friendship, girls_rights, bookshop]
   similar: [kidd-taynaya-zhizn-pchel, khanna-solovey, li-ubit-peresmeshnika, makkalou-poyushchie-v-ternovnike, gyuntekin-korolyok-ptichka-pevchaya, smit-derevo-rastyot-v-brukline]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -1586,6 +1590,8 @@
   retellings:
     friendship: >-
       Когда Элис приходит ночью с разбитым лицом, подруга без расспросов стелет ей постель. Позже настанет её очередь не отступиться.
+    controlling_relationship: >-
+      В доме мужа за Элис всё решает свёкор. Работа и подруги дают ей силы перестать подчиняться.
   hooks:
     real_work: >-
       Библиотекарь здесь встаёт затемно, набивает книгами седельные сумки и едет вброд через ручей к читателю, который встречает с ружьём.
@@ -1659,7 +1665,7 @@
   best_age: 16
   length: medium
   main_themes: [war]
-  tags: [dreamer, quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, true_story, diary_form, note_war, note_hunger, note_death, note_loved_one_death, note_animal_death, note_illness, note_child_death, note_suicide_mention, parent_loss, leningrad_siege, second_world_war, mother]
+  tags: [dreamer, quiet_observer, hard_times, family_home, real_world, last_century, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, true_story, diary_form, note_war, note_hunger, note_death, note_loved_one_death, note_animal_death, note_illness, note_child_death, note_suicide_mention, parent_loss, leningrad_siege, second_world_war, mother, history_nonfiction, women_at_war]
   first_choice_for: [leningrad_siege]
   similar: [frank-dnevnik-anny-frank, lavrenteva-survilo, shefner-sestra-pechali, tsinberg-sedmaya-simfoniya, vasilev-zavtra-byla-voyna, frankl-skazat-zhizni-da]
   confirmed_by: https://azbooka.ru/books/sokhrani-moyu-pechalnuyu-istoriyu-blokadnyy-dnevnik-leny-mukhinoy-s-o-u41m
@@ -1773,7 +1779,7 @@
   best_age: 13
   length: short
   main_themes: [orphan_adoption, friendship]
-  tags: [protector, on_their_own, among_friends, real_world, last_century, moving, thoughtful, moderate, girl_lead, boy_lead, niche, note_neglect, note_illness, note_hunger, note_alcohol, note_violence, orphanage, homelessness, runaway, rich_and_poor]
+  tags: [protector, on_their_own, among_friends, real_world, last_century, moving, thoughtful, moderate, girl_lead, boy_lead, niche, note_neglect, note_illness, note_hunger, note_alcohol, note_violence, orphanage, homelessness, runaway, rich_and_poor, saint_petersburg]
   first_choice_for: [homelessness]
   similar: [murashova-klass-korrektsii, sabitova-gde-net-zimy, ponomareva-boishsya-li-ty-temnoty, labuznova-bilet-do-luny, korolenko-v-durnom-obshchestve, murleva-ditya-okean, zheleznikov-chuchelo]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1819,7 +1825,7 @@
   best_age: 13
   length: short
   main_themes: [siblings, unsafe_home]
-  tags: [outsider, thinker, on_their_own, journey, real_world, set_today, moving, twist, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_neglect, note_hunger, note_abduction, note_animal_death, speech, runaway, retold_tale, twins, road_trip, brothers, large_family]
+  tags: [outsider, thinker, on_their_own, journey, real_world, set_today, moving, twist, gripping, ends_bittersweet, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_neglect, note_hunger, note_abduction, note_animal_death, speech, runaway, retold_tale, twins, road_trip, brothers, large_family, experimental_form]
   first_choice_for: [runaway]
   similar: [murleva-zimnyaya-bitva, sabitova-gde-net-zimy, funke-korol-vorov, uilson-lili-sama-po-sebe, murashova-obratno-on-ne-pridyot, myuray-umnik]
   confirmed_by: https://albuscorvus.ru/eho-moskvy-ditya-okean-zhan-klod-murleva/
@@ -1864,7 +1870,7 @@
   best_age: 14
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, protector, hard_times, on_their_own, journey, magic_world, timeless, gripping, moving, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_violence, note_death, note_child_death, note_loved_one_death, note_persecution, note_abduction, note_frightening, note_suicide, boarding_school, runaway, music, combat_sports, uprising, prison_escape]
+  tags: [rebel, protector, hard_times, on_their_own, journey, magic_world, timeless, gripping, moving, dark, ends_bittersweet, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_violence, note_death, note_child_death, note_loved_one_death, note_persecution, note_abduction, note_frightening, note_suicide, boarding_school, runaway, music, combat_sports, uprising, prison_escape, singing, romantic_dystopia]
   first_choice_for: [uprising]
   similar: [greve-meto-dom, kollinz-golodnye-igry, pulman-severnoe-siyanie, fombel-vango, louri-dayushchiy, shusterman-begletsy]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1918,7 +1924,7 @@
   best_age: 14
   length: long
   main_themes: [vocation, being_different]
-  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, parent_expectations, parental_neglect, imposed_career, mother_conflict, critical_mother, family_misfit, drawing, girls_rights, balls_manors, books_writing, biology, theatre_film, art_career, rabbits_rodents]
+  tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, parent_expectations, parental_neglect, imposed_career, mother_conflict, critical_mother, family_misfit, overprotection, drawing, girls_rights, balls_manors, books_writing, biology, theatre_film, art_career, rabbits_rodents, acting_career]
   first_choice_for: [being_different, girls_rights, vocation, art_music, drawing, balls_manors, imposed_career, art_career, critical_mother, family_misfit, rabbits_rodents]
   similar: [kelli-evolyutsiya-kelpurnii, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1950,7 +1956,7 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, intellectual_disability, caring_for_siblings, healthy_sibling, brothers, france]
+  tags: [protector, on_their_own, new_school_moving, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, note_neglect, note_sexual_content, note_illness, note_discrimination, note_alcohol, note_loved_one_death, sibling_illness, intellectual_disability, caring_for_siblings, healthy_sibling, brothers, france, leaving_home]
   first_choice_for: [loved_one_ill, early_responsibility, sibling_illness, brothers, intellectual_disability, healthy_sibling]
   similar: [heddon-ubiystvo-sobaki, bove-korolevishny, kalberak-venetsiya-ne-v-italii, hornbi-moy-malchik, steynbek-o-myshakh-i-lyudyakh, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2

@@ -32,7 +32,7 @@
   best_age: 12
   length: short
   main_themes: [betrayal, peer_pressure]
-  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, bullying_witness, friend_stayed_silent, betrayed_a_friend, failed_to_speak, sea, mountains, boy_girl_friendship, befriending_outcast]
+  tags: [outsider, dreamer, summer_holidays, among_friends, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, niche, note_bullying, bullying_witness, friend_stayed_silent, betrayed_a_friend, failed_to_speak, sea, mountains, boy_girl_friendship, befriending_outcast, single_sitting]
   first_choice_for: [betrayal, friend_stayed_silent, betrayed_a_friend, failed_to_speak]
   similar: [pogodin-dubravka, zheleznikov-chuchelo, fraerman-dikaya-sobaka-dingo, tor-pravda-ili-posledstviya, spinelli-stargerl]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -193,7 +193,7 @@
   best_age: 16
   length: medium
   main_themes: [grief, first_love]
-  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, in_shadow, sister_loss, sudden_loss, music, love_triangle, grandparents, sisters, raised_by_grandparents, classical_music]
+  tags: [dreamer, family_home, among_friends, real_world, set_today, moving, warm, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_sexual_content, note_alcohol, note_drugs, note_neglect, sibling_loss, in_shadow, sister_loss, sudden_loss, music, love_triangle, grandparents, sisters, raised_by_grandparents, classical_music, doubting_talent]
   first_choice_for: [grief, in_shadow, sibling_loss, sister_loss, sudden_loss]
   similar: [forman-esli-ya-ostanus, dessen-chto-takoe-navsegda, grin-vinovaty-zvezdy, metson-leto-vtorogo-shansa, yun-solntse-tozhe-zvezda, baksbaum-tri-pravdy-o-sebe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -219,7 +219,7 @@
   best_age: 13
   length: medium
   main_themes: [growing_up]
-  tags: [quiet_observer, dreamer, journey, new_school_moving, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, diary_form, friends_drifting, father, sea, moving_house, distant_friend]
+  tags: [quiet_observer, dreamer, journey, new_school_moving, real_world, set_today, warm, thoughtful, moderate, girl_lead, niche, diary_form, friends_left_behind, friends_drifting, father, sea, moving_house, distant_friend]
   first_choice_for: [moving_house]
   similar: [dashevskaya-ya-ne-tormoz, kravchenko-vselennaya-novaya-versiya, boteva-ty-idesh-po-kovru, nemesh-subtitry]
   confirmed_by: https://mybook.ru/author/eva-nemesh/belyj-golub-chyornyj-slon
@@ -230,6 +230,8 @@
       В какой город её повезут завтра, Лёля не выбирает, но за сто дней она учится быть капитаном хотя бы самой себе.
     friendship: >-
       За сто дней и несколько переездов можно лишиться старого друга и встретить нового. В Лёлином журнале остаются оба: следующая запись не стирает предыдущую.
+    new_kid: >-
+      Лёле снова и снова приходится привыкать к новому городу и заново искать там своих.
   hooks:
     voyage: >-
       Стамбул, лабиринт Минотавра, вулкан и северное сияние — всё за сто дней и в одной тетради.
@@ -244,7 +246,7 @@
   best_age: 14
   length: medium
   main_themes: [online_life]
-  tags: [outsider, investigation, big_passion, real_world, set_today, gripping, thoughtful, moderate, girl_lead, niche, note_illness, note_bullying, mobility, fame, dance, own_blog]
+  tags: [outsider, investigation, big_passion, real_world, set_today, gripping, thoughtful, moderate, girl_lead, niche, note_illness, note_bullying, mobility, fame, dance, own_blog, unreliable_narrator, experimental_form]
   first_choice_for: [online_life, own_blog]
   similar: [romanovskaya-udalit-etu-zapis, basova-podrostok-ashim, klishina-spoylery, zappia-eliza-i-ee-monstry, nemesh-belyy-golub-chernyy-slon]
   confirmed_by: library-lists
@@ -293,8 +295,8 @@
   best_age: 14
   length: medium
   main_themes: [loved_one_ill, grief]
-  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, parent_loss, parent_illness, suppressed_feelings, guilt_after_loss, physical_bullying, mother_loss, loss_after_illness, caring_for_parent, parent_cancer, anger_at_family, mother, anger, monsters, grandparents]
-  first_choice_for: [grief, loved_one_ill, mother, parent_loss, anger, cancer, parent_illness, suppressed_feelings, guilt_after_loss, mother_loss, loss_after_illness, caring_for_parent, parent_cancer]
+  tags: [quiet_observer, protector, family_home, school_life, magic_nearby, set_today, moving, dark, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, note_bullying, note_frightening, note_violence, note_child_death, note_death, cancer, parent_loss, parent_illness, suppressed_feelings, guilt_after_loss, physical_bullying, mother_loss, loss_after_illness, caring_for_parent, parent_cancer, anger_at_family, fear_for_family, mother, anger, monsters, grandparents, single_mother, tearjerker]
+  first_choice_for: [grief, loved_one_ill, mother, parent_loss, anger, cancer, parent_illness, suppressed_feelings, guilt_after_loss, mother_loss, loss_after_illness, caring_for_parent, parent_cancer, tearjerker]
   similar: [almond-skellig, pitcher-moya-sestra, shmitt-oskar-i-rozovaya-dama, khanipaev-tipa-ya, geyman-okean-v-kontse-dorogi, shmidt-obretaya-yupiter]
   confirmed_by: library-lists
   annotation: >-
@@ -461,7 +463,7 @@
   best_age: 14
   length: medium
   main_themes: [great_evil, quest]
-  tags: [protector, journey, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_animal_death, note_sexual_content, zombies, afterlife, warrior_girl, father, cats, epic_fantasy, dark_fantasy, monster_hunters, magic_companion, magic_system]
+  tags: [protector, journey, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_loved_one_death, note_child_death, note_violence, note_frightening, note_animal_death, note_sexual_content, zombies, afterlife, warrior_girl, father, cats, epic_fantasy, dark_fantasy, monster_hunters, magic_companion, magic_system, classic_fantasy]
   first_choice_for: [afterlife, warrior_girl, dark_fantasy, monster_hunters, magic_system]
   similar: [rodzherson-magiya-shipov, lloyd-dzhons-doma-kostey, pulman-severnoe-siyanie, le-guin-volshebnik-zemnomorya, straud-krichashchaya-lestnitsa, arden-mara-i-morok, shvab-arhiv, pekhov-strazh]
   confirmed_by: https://github.com/zygmuntz/goodbooks-10k
@@ -483,7 +485,7 @@
   best_age: 15
   length: long
   main_themes: [vocation, real_work]
-  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, failure, failed_exam, theatre_film, second_world_war, leningrad_siege, soviet_life, circus, front_line, failed_tryout, acting_career, filmmaking, military_service]
+  tags: [joker, dreamer, big_passion, hard_times, real_world, last_century, warm, funny, inspiring, ends_well, moderate, man_lead, some_romance, niche, true_story, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, note_illness, note_animal_death, failure, failed_exam, theatre_film, second_world_war, leningrad_siege, soviet_life, circus, front_line, failed_tryout, acting_career, filmmaking, military_service, success_story]
   first_choice_for: [theatre_film, circus, failed_exam, failed_tryout, acting_career, filmmaking]
   similar: [sanin-novichok-v-antarktide, feynman-vy-konechno-shutite, dumbadze-ya-babushka-iliko-i-illarion, nushich-avtobiografiya, dragunskiy-on-upal-na-travu, kherriot-o-vsekh-sozdaniyakh]
   confirmed_by: https://beta.livelib.ru/review/2101747-pochti-serezno-yurij-nikulin
@@ -543,7 +545,7 @@
   best_age: 16
   length: long
   main_themes: [appearance, first_love]
-  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, parent_loss, panic, after_bullying, mother_loss, dance, enemies_to_lovers, school_romance, mocked_couple]
+  tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, parent_loss, panic, after_bullying, mother_loss, bullying_witness, rejected_by_class, dance, enemies_to_lovers, school_romance, mocked_couple, former_bully, bad_boy_romance]
   first_choice_for: [bullying, appearance, weight, after_bullying]
   similar: [zappia-eliza-i-ee-monstry, grin-cherepahi, baksbaum-tri-pravdy-o-sebe, yun-ves-etot-mir, dessen-luna-v-karmane, bove-korolevishny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -681,6 +683,8 @@
       Дракон размером с фрегат несёт в бой целый экипаж, а вечером просит почитать ему вслух Ньютона.
     swashbuckling: >-
       Абордаж на высоте облаков: пистолеты, сабли и страховочный ремень, который так легко перерезать.
+    war: >-
+      Наполеон готовит вторжение в Англию, и отбиваться придётся в небе, целыми экипажами на драконах.
 
 - id: novik-pervyy-urok-sholomanchi
   title: "Первый урок Шоломанчи"
@@ -695,7 +699,7 @@
   best_age: 16
   length: medium
   main_themes: [magic_school]
-  tags: [outsider, rebel, school_life, on_their_own, magic_world, set_today, dark, funny, gripping, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_loved_one_death, note_violence, note_frightening, note_discrimination, dark_academia, boarding_school, monsters, antihero, rich_and_poor, enemies_to_lovers, dark_fantasy, magic_system]
+  tags: [outsider, rebel, school_life, on_their_own, magic_world, set_today, dark, funny, gripping, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_loved_one_death, note_violence, note_frightening, note_discrimination, dark_academia, boarding_school, monsters, antihero, rich_and_poor, enemies_to_lovers, dark_fantasy, magic_system, black_humour]
   first_choice_for: [magic_school, boarding_school, dark_academia, antihero, dark_fantasy]
   similar: [dyachenko-vita-nostra, rodzherson-magiya-shipov, shusterman-zhnets, novik-zimnee-serebro, gromyko-professiya-vedma, sanderson-pepel-i-stal, tahir-ugolyok-v-peple, straud-krichashchaya-lestnitsa]
   confirmed_by: https://github.com/DmitriyOzyabkin/scrapy_part1
@@ -720,7 +724,7 @@
   best_age: 16
   length: long
   main_themes: [myths]
-  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, note_animal_death, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights, dark_bargain, angels_demons, inhuman_love, arranged_marriage]
+  tags: [thinker, protector, family_home, magic_world, timeless, gripping, inspiring, ends_well, demanding, girl_lead, some_romance, sure_hit, note_domestic_abuse, note_discrimination, note_alcohol, note_death, note_abduction, note_hunger, note_child_death, note_loved_one_death, note_violence, note_animal_cruelty, note_animal_death, retold_tale, slavic_folklore, fae, enemies_to_lovers, ethnic_roots, girls_rights, dark_bargain, angels_demons, inhuman_love, arranged_marriage, slow_burn]
   first_choice_for: [retold_tale, arranged_marriage]
   similar: [arden-medved-i-solovey, hanani-kolyuchka, rodzherson-magiya-vorona, dabo-obruchyonnye-kholodom, dyachenko-ritual, novik-pervyy-urok-sholomanchi, arden-mara-i-morok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -745,7 +749,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, school_life, past_era, real_world, long_ago, funny, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, note_suicide, satire, school_comedy]
+  tags: [joker, school_life, past_era, real_world, long_ago, funny, ends_well, moderate, boy_lead, some_romance, niche, classic, note_corporal_punishment, note_suicide, satire, school_comedy, boring_lessons]
   similar: [dzherom-troe-v-lodke, genri-vozhd-krasnokozhikh, dumbadze-ya-babushka-iliko-i-illarion, taunsend-adrian-moul, iskander-detstvo-chika]
   confirmed_by: https://afisha-krasnodar.ru/events/teatr-tmin/31003-avtobiografiia
   annotation: >-
@@ -789,7 +793,7 @@
   best_age: 11
   length: short
   main_themes: [parents_conflict, comic_trouble]
-  tags: [rebel, family_home, magic_nearby, last_century, funny, ends_well, easy, boy_lead, no_romance, niche, note_illness, bad_grades, father, satire, lies, maths_struggle]
+  tags: [rebel, family_home, magic_nearby, last_century, funny, ends_well, easy, boy_lead, no_romance, niche, note_illness, bad_grades, shouting_father, father, satire, lies, maths_struggle]
   first_choice_for: [parents_conflict]
   similar: [dal-matilda, nyostlinger-samo-soboy-i-voobshche, lindo-manolito-ochkarik, uollyams-babulya-bandyuga, nesbit-pyatero-detey-i-ono, fayn-pucheglazyy]
   confirmed_by: http://bibliogid.ru/podrobno/1916-njostlinger-k-doloj-ogurechnogo-korolya

@@ -36,7 +36,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, school_life, new_school_moving, big_passion, real_world, set_today, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_bullying, east_asia, music, fame, romantic_comedy, boarding_school, celebrity_romance, forbidden_love, korea, classical_music]
+  tags: [dreamer, school_life, new_school_moving, big_passion, real_world, set_today, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_bullying, school_abroad, east_asia, music, fame, romantic_comedy, boarding_school, celebrity_romance, forbidden_love, korea, classical_music, singing]
   first_choice_for: [first_love, music, east_asia, celebrity_romance, korea]
   similar: [lyan-v-etot-raz-po-nastoyashchemu, dzhin-tokio-dolgo-i-schastlivo, han-vsem-parnyam, sagg-devushka-online, smit-na-chto-pohozhe-schaste, li-rodstvennye-dushi-v-seule]
   confirmed_by: https://alt.livelib.ru/review/2770822-hoho-tseluyu-obnimayu-aksi-o
@@ -48,6 +48,8 @@
   hooks:
     first_love: >-
       Парень, который не ответил на её сообщения, смотрит на Дженни с сеульских плакатов. А теперь он ещё и её одноклассник.
+    new_kid: >-
+      Новая страна, новая школа искусств в Сеуле, общежитие, а среди одноклассников — слишком знакомое лицо.
 
 - id: oakli-dumay-kak-matematik
   title: "Думай как математик"
@@ -60,7 +62,7 @@
   best_age: 16
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, learning_difficulty, feeling_stupid, exam_fear, mind, maths_physics, mathematics, procrastination, study_skills, maths_struggle]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, moderate, no_romance, sure_hit, popular_science, learning_difficulty, feeling_stupid, exam_fear, study_burnout, mind, maths_physics, mathematics, procrastination, study_skills, maths_struggle]
   first_choice_for: [exams, exam_fear, procrastination, study_skills, maths_struggle]
   similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, orlin-matematika-s-duratskimi-risunkami, kovi-7-navykov-tineydzherov, khansen-na-tsifrovoy-igle]
   annotation: >-
@@ -82,7 +84,7 @@
   best_age: 12
   length: medium
   main_themes: [exams]
-  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_none, learning_difficulty, feeling_stupid, exam_fear, mind, procrastination, study_skills, maths_struggle]
+  tags: [thinker, school_life, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_none, learning_difficulty, feeling_stupid, exam_fear, study_burnout, mind, procrastination, study_skills, maths_struggle]
   first_choice_for: [exams, learning_difficulty, mind, exam_fear, procrastination, study_skills, maths_struggle]
   similar: [oakli-dumay-kak-matematik, kovi-7-navykov-tineydzherov, foer-eynshteyn-gulyaet-po-lune, duek-gibkoe-soznanie, vaytskin-iskusstvo-uchitsya, khansen-na-tsifrovoy-igle]
   annotation: >-
@@ -149,6 +151,8 @@
       Четырнадцать пушчонок против тридцати двух, полсотни человек против трёхсот — и Джек Обри командует идти на абордаж.
     voyage: >-
       Средиземное море с палубы маленького шлюпа: вахты, погони и каждая снасть под своим именем.
+    war: >-
+      Морская война с палубы маленького шлюпа: погони, хитрости и бой с фрегатом, у которого вдвое больше пушек.
 
 - id: oda-one-piece
   title: "One Piece. Большой куш"
@@ -185,7 +189,7 @@
   best_age: 11
   length: medium
   main_themes: [survival]
-  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, sibling_loss, brother_loss, desert_island, dogs, wild_animals, sea, sea_animals, wild_west]
+  tags: [protector, on_their_own, animals_nature, real_world, long_ago, moving, inspiring, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, sibling_loss, brother_loss, pet_loss, dog_loss, desert_island, dogs, wild_animals, sea, sea_animals, wild_west]
   first_choice_for: [survival, desert_island]
   similar: [morpurgo-zateryannye-v-okeane, peyver-brat-moy-volk, vnukov-odin, braun-dikiy-robot, astafev-vasyutkino-ozero, london-belyy-klyk]
   confirmed_by: http://bibliogid.ru/podrobno/1626-o-dell-s-ostrov-golubykh-delfinov
@@ -253,7 +257,7 @@
   best_age: 16
   length: medium
   main_themes: [quiet_joys, loved_one_ill]
-  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, dementia, maths_physics, east_asia, mother, elderly_friend, memory_loss, mathematics, japan]
+  tags: [thinker, quiet_observer, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, woman_lead, man_lead, no_romance, niche, note_illness, note_loved_one_death, dementia, maths_physics, east_asia, mother, elderly_friend, memory_loss, mathematics, japan, maths_struggle]
   first_choice_for: [dementia, elderly_friend, mathematics]
   similar: [ogava-kantstovary-tsubaki, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, khigasino-magazin-chudes-namiya, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://beta.livelib.ru/review/5202769-lyubimoe-uravnenie-professora-joko-ogava
@@ -305,7 +309,7 @@
   best_age: 16
   length: short
   main_themes: [war]
-  tags: [quiet_observer, dreamer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_war, note_death, note_loved_one_death, note_alcohol, note_illness, second_world_war, front_line]
+  tags: [quiet_observer, dreamer, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_war, note_death, note_loved_one_death, note_alcohol, note_illness, second_world_war, front_line, military_service]
   first_choice_for: [front_line]
   similar: [dragunskiy-on-upal-na-travu, kondratev-sashka, balter-do-svidaniya-malchiki, remark-na-zapadnom-fronte-bez-peremen, shefner-sestra-pechali, verkin-oblachnyy-polk]
   confirmed_by: https://spbvedomosti.ru/news/culture/devochka_kak_eto_nbsp_bylo_
@@ -327,7 +331,7 @@
   best_age: 12
   length: short
   main_themes: [survival, parents_conflict]
-  tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, distant_father, father, aviation, sea, flight_emergency]
+  tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, distant_father, father, aviation, sea, flight_emergency, single_sitting]
   first_choice_for: [fear_courage, father, aviation, distant_father, flight_emergency]
   similar: [astafev-vasyutkino-ozero, kheyli-na-grani-katastrofy, vnukov-odin, morpurgo-zateryannye-v-okeane, vern-pyatnadtsatiletniy-kapitan]
   confirmed_by: https://readly.ru/review/47378
@@ -352,7 +356,7 @@
   best_age: 11
   length: short
   main_themes: [animal_friend]
-  tags: [protector, animals_nature, journey, real_world, last_century, warm, moving, ends_well, easy, creature_lead, no_romance, niche, diary_form, note_animal_cruelty, horses, wild_animals, ecology]
+  tags: [protector, animals_nature, journey, real_world, last_century, warm, moving, ends_well, easy, creature_lead, no_romance, niche, diary_form, note_animal_cruelty, pet_separation, horses, wild_animals, ecology]
   first_choice_for: [horses]
   similar: [morpurgo-boevoy-kon, degtyareva-stepnoy-veter, koval-nedopesok, kemeron-put-domoy, pennipaker-paks]
   confirmed_by: https://m.livejournal.com./read/user/kid_home_lib/6802
@@ -377,7 +381,7 @@
   best_age: 11
   length: medium
   main_themes: [against_the_system]
-  tags: [adventurer, protector, hard_times, magic_world, timeless, gripping, ends_well, moderate, girl_lead, no_romance, niche, classic, note_death, note_abduction, note_violence, theatre_film, royal_court, rich_and_poor, uprising, circus]
+  tags: [adventurer, protector, hard_times, magic_world, timeless, gripping, ends_well, moderate, girl_lead, no_romance, niche, classic, note_death, note_abduction, note_violence, theatre_film, royal_court, rich_and_poor, uprising, circus, politics]
   first_choice_for: [uprising]
   similar: [kryus-tim-taler, ende-momo, fombel-tobi-lolness, krapivin-deti-sinego-flamingo, sergienko-kees-admiral-tyulpanov, tven-prints-i-nishchiy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -397,7 +401,7 @@
   best_age: 13
   length: short
   main_themes: [loneliness]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, thoughtful, easy, girl_lead, sure_hit, graphic_novel, verse, note_bullying, drawing, shyness]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, thoughtful, easy, girl_lead, sure_hit, graphic_novel, verse, note_bullying, drawing, shyness, experimental_form]
   first_choice_for: [verse]
   similar: [britt-dzheyn-lisa-i-ya, belenkova-ya-uchus-v-chetvertom-kro, krasilshchik-tri-chetverti, aleksander-krossover, dashevskaya-ya-ne-tormoz]
   confirmed_by: http://papmambook.ru/articles/3766
@@ -444,7 +448,7 @@
   best_age: 16
   length: long
   main_themes: [guilt_conscience, time_travel]
-  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, public_shame, time_loop, girls_friendship, former_bully, school_popularity]
+  tags: [school_life, among_friends, magic_nearby, set_today, gripping, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_child_death, note_death, note_bullying, note_suicide, note_alcohol, note_drugs, note_sexual_content, note_sexual_violence, note_dieting, note_profanity, public_shame, time_loop, girls_friendship, former_bully, school_popularity, making_amends]
   first_choice_for: [former_bully, school_popularity, time_travel, time_loop]
   similar: [forman-esli-ya-ostanus, lokhart-vinovata-lozh, braun-spisok-nenavisti, viven-spisok, grin-bumazhnye-goroda, anderson-govori]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -472,7 +476,7 @@
   best_age: 13
   length: long
   main_themes: [siblings, family_warmth]
-  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, relative_at_war, anger_at_family, mother, books_writing, winter_holidays, anger, sisters, large_family, tomboy, young_writer, younger_sister, middle_child]
+  tags: [rebel, dreamer, family_home, past_era, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, some_romance, teen_favourite, classic, note_illness, note_child_death, note_animal_death, note_corporal_punishment, relative_at_war, anger_at_family, mother, books_writing, winter_holidays, anger, sisters, large_family, tomboy, young_writer, younger_sister, middle_child, foreign_classics, american_literature]
   first_choice_for: [siblings, sisters, large_family, family_warmth, young_writer, relative_at_war, younger_sister]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, uebster-dlinnonogiy-dyadyushka, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr, brushteyn-doroga-ukhodit-v-dal, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -537,6 +541,8 @@
   hooks:
     thriller: >-
       Поезд длиной с город, сойти нельзя, убийца в форме железнодорожника, а до отца — сотни вагонов, и часть пути придётся пройти по крышам.
+    voyage: >-
+      Через всю Канаду на самом длинном поезде в мире, причём часть пути придётся проделать по крышам вагонов.
 
 - id: orlev-begi-malchik-begi
   title: "Беги, мальчик, беги"
@@ -616,7 +622,7 @@
   best_age: 16
   length: medium
   main_themes: [against_the_system]
-  tags: [rebel, quiet_observer, hard_times, future_science, set_in_future, dark, thoughtful, gripping, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_violence, note_persecution, note_death, note_sexual_content, note_abduction, note_war, note_hunger, note_frightening, note_alcohol, note_suicide_mention, note_sexual_violence, note_child_death, lies, philosophy, mind_control, adult_literature, politics, classic_dystopia]
+  tags: [rebel, quiet_observer, hard_times, future_science, set_in_future, dark, thoughtful, gripping, ends_tragically, moderate, man_lead, much_romance, teen_favourite, classic, note_violence, note_persecution, note_death, note_sexual_content, note_abduction, note_war, note_hunger, note_frightening, note_alcohol, note_suicide_mention, note_sexual_violence, note_child_death, lies, philosophy, mind_control, adult_literature, politics, classic_dystopia, foreign_classics]
   first_choice_for: [against_the_system, mind_control, adult_literature, politics, classic_dystopia]
   similar: [khaksli-o-divnyy-novyy-mir, zamyatin-my, bredberi-451-gradus-po-farengeytu, golding-povelitel-mukh, strugatskie-obitaemyy-ostrov, isiguro-ne-otpuskay-menya, king-dolgaya-progulka]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -662,7 +668,7 @@
   best_age: 11
   length: long
   main_themes: [friendship]
-  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, foster_family, russian_history, village, lies, mother, boy_girl_friendship, tomboy, forbidden_friendship]
+  tags: [rebel, adventurer, summer_holidays, past_era, family_home, real_world, long_ago, warm, moving, ends_well, moderate, girl_lead, no_romance, sure_hit, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_hunger, note_persecution, foster_family, foster_sibling, russian_history, village, lies, mother, boy_girl_friendship, tomboy, forbidden_friendship]
   similar: [brushteyn-doroga-ukhodit-v-dal, montgomeri-anya-iz-zelyonykh-mezoninov, lindgren-roni, parr-tonya-glimmerdal, abgaryan-manyunya, korolenko-v-durnom-obshchestve]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -686,7 +692,7 @@
   best_age: 16
   length: long
   main_themes: [heartbreak, first_love]
-  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, breakup, suppressed_feelings, partner_cheated, balls_manors, love_triangle, sisters]
+  tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, breakup, suppressed_feelings, partner_cheated, family_money_loss, balls_manors, love_triangle, sisters]
   first_choice_for: [sisters]
   similar: [ostin-gordost-i-predubezhdenie, smit-ya-zakhvatyvayu-zamok, gaskell-sever-i-yug, olkott-malenkie-zhenshchiny, bronte-neznakomka-iz-uayldfell-kholla, kheyer-velikolepnaya-sofi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -699,6 +705,10 @@
       Общие любимые стихи и эффектное появление под дождём ещё ничего не говорят о том, можно ли на человека положиться.
     siblings: >-
       Марианна считает Элинор холодной, пока не узнаёт, сколько месяцев та молча несла свою беду. Родной человек может чувствовать так же сильно и выражать это совсем иначе.
+    betrayal: >-
+      Человек, которому одна из сестёр верила без оглядки, вдруг держится как чужой. Пережить это помогает другая.
+    poverty: >-
+      После смерти отца дом достаётся брату, а сёстрам с матерью приходится учиться жить на очень скромные деньги.
 
 - id: ostin-dovody-rassudka
   title: "Доводы рассудка"
@@ -732,7 +742,7 @@
   best_age: 16
   length: long
   main_themes: [first_love, comic_trouble]
-  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, hurtful_words, balls_manors, romantic_comedy, girls_friendship, friends_to_lovers]
+  tags: [dreamer, among_friends, family_home, past_era, real_world, long_ago, funny, warm, ends_well, demanding, girl_lead, much_romance, sure_hit, classic, note_death, hurtful_words, balls_manors, romantic_comedy, girls_friendship, friends_to_lovers, slow_burn]
   first_choice_for: [balls_manors, hurtful_words]
   similar: [kheyer-velikolepnaya-sofi, ostin-gordost-i-predubezhdenie, gaskell-sever-i-yug, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, tekkerey-yarmarka-tshcheslaviya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -780,7 +790,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, comic_trouble]
-  tags: [dreamer, among_friends, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, classic, note_death, toxic_friendship, balls_manors, romantic_comedy, books_writing, satire, girls_friendship, parody]
+  tags: [dreamer, among_friends, past_era, real_world, long_ago, funny, warm, ends_well, moderate, girl_lead, much_romance, niche, classic, note_death, toxic_friendship, balls_manors, romantic_comedy, books_writing, satire, girls_friendship, parody, vivid_imagination]
   similar: [kheyer-velikolepnaya-sofi, smit-ya-zakhvatyvayu-zamok, ostin-gordost-i-predubezhdenie, uebster-dlinnonogiy-dyadyushka, myuray-miss-cheriti, montgomeri-goluboy-zamok]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

@@ -8,7 +8,7 @@
   best_age: 12
   length: long
   main_themes: [bullying, appearance]
-  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, bullying_witness, sibling_illness, friend_stayed_silent, rejected_by_class, healthy_sibling, boy_appearance, hurtful_words, team_of_friends, home_schooling, friend_reconciliation, befriending_outcast]
+  tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, bullying_witness, sibling_illness, friend_stayed_silent, rejected_by_class, healthy_sibling, boy_appearance, hurtful_words, dog_loss, team_of_friends, home_schooling, friend_reconciliation, befriending_outcast]
   first_choice_for: [bullying, new_kid, illness_disability, appearance, visible_difference, befriending_outcast, friend_stayed_silent, bullying_witness, healthy_sibling, boy_appearance, sibling_illness]
   similar: [dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, korman-restart, buye-vsyo-iz-za-mistera-terrapta, bell-superuho, sashar-ya-ne-veryu-v-monstrov, sloun-ya-schitayu-po-7]
   confirmed_by: library-lists
@@ -67,7 +67,7 @@
   best_age: 16
   length: long
   main_themes: [intrigue]
-  tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, ends_well, moderate, man_lead, niche, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_sexual_violence, note_frightening, ordinary_hero, witches, mafia, urban_fantasy]
+  tags: [quiet_observer, investigation, magic_nearby, set_today, gripping, ends_well, moderate, man_lead, niche, note_death, note_violence, note_alcohol, note_sexual_content, note_abduction, note_sexual_violence, note_frightening, ordinary_hero, witches, mafia, urban_fantasy, russian_fantasy]
   first_choice_for: [urban_fantasy]
   similar: [lukyanenko-nochnoy-dozor, dashkevich-graf-averin, pekhov-peresmeshnik, sanderson-pepel-i-stal, shvab-eta-svirepaya-pesnya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -91,7 +91,7 @@
   best_age: 13
   length: long
   main_themes: [magic_creatures, quest]
-  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, note_sexual_violence, dragons, epic_fantasy, fae, chosen_one, magic_companion, magic_system, revenge]
+  tags: [adventurer, protector, journey, magic_world, timeless, gripping, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_violence, note_abduction, note_war, note_illness, note_alcohol, note_sexual_violence, dragons, epic_fantasy, fae, chosen_one, magic_companion, magic_system, revenge, long_novel]
   first_choice_for: [quest, magic_creatures, dragons, epic_fantasy, magic_companion]
   similar: [tolkin-bratstvo-koltsa, flanagan-ruiny-gorlana, le-guin-volshebnik-zemnomorya, novik-drakon-ego-velichestva, sazerlend-prorochestvo-o-drakonyatah, sobol-dariteli-dar-ognya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -217,7 +217,7 @@
   best_age: 14
   length: long
   main_themes: [swashbuckling]
-  tags: [protector, adventurer, past_era, journey, real_world, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_violence, note_abduction, norse_myths, treasure, knights, mountains, witches]
+  tags: [protector, adventurer, past_era, journey, real_world, magic_nearby, long_ago, gripping, ends_well, moderate, girl_lead, boy_lead, much_romance, niche, note_death, note_violence, note_abduction, norse_myths, treasure, knights, mountains, witches, skiing]
   first_choice_for: [knights, norse_myths]
   similar: [satkliff-oryol-devyatogo-legiona, semyonova-valkiriya, skott-ayvengo, drakht-pismo-korolyu, aberkrombi-polkorolya, geyman-skandinavskie-bogi]
   confirmed_by: http://chitaem-vmeste.ru/reviews/zoloto-hravna
@@ -243,7 +243,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, dreamer, investigation, school_life, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_none, young_detectives, absurd, mother, illustrated_book, comic_mystery]
+  tags: [joker, dreamer, investigation, school_life, real_world, set_today, funny, ends_well, easy, boy_lead, no_romance, sure_hit, diary_form, note_none, young_detectives, absurd, mother, illustrated_book, comic_mystery, unreliable_narrator]
   first_choice_for: [comic_mystery]
   similar: [kinni-dnevnik-slabaka, breler-poslednie-podrostki-na-zemle, krisp-tolko-ne-ayvi-poket, patterson-dom-robotov, uollyams-babulya-bandyuga, shtaynkhyofel-riko-oskar]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -252,6 +252,8 @@
   hooks:
     comic_trouble: >-
       Величайший сыщик города (по собственным данным) и его напарник, белый медведь, не раскрыли пока ни одного дела. Виноваты, разумеется, враги.
+    whodunit: >-
+      У Тимми своё сыскное агентство и белый медведь в напарниках, а разгадку ты найдёшь раньше их обоих.
 
 - id: paterson-gilli-hopkins
   title: "Великолепная Гилли Хопкинс"
@@ -263,7 +265,7 @@
   best_age: 12
   length: medium
   main_themes: [orphan_adoption]
-  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, absent_mother, labelled_bad, anger_at_family, foster_adjustment, foster_sibling, removed_from_parents, mother, anger, birth_family_search]
+  tags: [rebel, new_school_moving, family_home, real_world, last_century, moving, funny, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_discrimination, foster_family, absent_mother, labelled_bad, anger_at_family, foster_adjustment, foster_sibling, removed_from_parents, troublemaker_label, mother, anger, birth_family_search]
   first_choice_for: [orphan_adoption, mother, foster_family, anger, foster_adjustment, removed_from_parents]
   similar: [uilson-treysi-biker, sabitova-tri-tvoikh-imeni, bredli-voyna-kotoraya-spasla, sloun-ya-schitayu-po-7, sashar-ya-ne-veryu-v-monstrov, paterson-most-v-terabitiyu, mikheeva-legkie-gory]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/1847-paterson-k-velikolepnaya-gilli-khopkins
@@ -283,7 +285,7 @@
   best_age: 14
   length: medium
   main_themes: [siblings]
-  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, in_shadow, religious_family, family_misfit, comparing_looks, twins, sea, faith, sisters]
+  tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, in_shadow, religious_family, family_misfit, comparing_looks, twins, sea, faith, sisters, tomboy, leaving_home]
   first_choice_for: [siblings, twins, in_shadow, sisters, rivalry, family_misfit]
   similar: [smit-derevo-rastyot-v-brukline, smit-ya-zakhvatyvayu-zamok, zarr-dzhem-i-diksi, uolk-volchya-loshchina, paterson-gilli-hopkins, fraerman-dikaya-sobaka-dingo]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
@@ -298,6 +300,8 @@
       Зависть держит Луизу на острове крепче бедности. На дороге сестры её не обогнать, а на собственной обгонять никого не нужно.
     self_acceptance: >-
       Сара Луиза так долго мерила себя сестрой, что не успела спросить, чего хочет сама.
+    appearance: >-
+      Рядом с хрупкой красавицей сестрой Сара Луиза стыдится даже своих рук, загрубевших от ловли крабов.
 
 - id: paterson-most-v-terabitiyu
   title: "Мост в Терабитию"
@@ -362,7 +366,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse]
-  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_tragically, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, sibling_loss, parent_loss, disaster, ecology, refugees, nuclear_disaster]
+  tags: [protector, rebel, hard_times, on_their_own, real_world, last_century, dark, moving, gripping, ends_tragically, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_child_death, note_death, note_illness, note_suicide, note_discrimination, note_frightening, note_animal_death, sibling_loss, parent_loss, forced_departure, disaster, ecology, refugees, nuclear_disaster]
   first_choice_for: [nuclear_disaster, disaster]
   similar: [shusterman-zhazhda, uoker-vek-chudes, polgueva-za-sekundu-do-vzryva, uindem-den-triffidov]
   confirmed_by: http://chitaem-vmeste.ru/reviews/articles/oblako-gudrun-pauzevang-psihologicheskij-postapokalipsis
@@ -384,7 +388,7 @@
   best_age: 16
   length: long
   main_themes: [space]
-  tags: [outsider, thinker, investigation, future_science, set_in_future, thoughtful, demanding, man_lead, dated, note_death, superheroes]
+  tags: [outsider, thinker, investigation, future_science, set_in_future, thoughtful, demanding, man_lead, dated, note_death, superheroes, science_fiction_mystery, soviet_science_fiction]
   similar: [lem-rasskazy-o-pilote-pirkse, strugatskie-piknik-na-obochine, klark-lunnaya-pyl, efremov-tumannost-andromedy, lyu-zadacha-tryoh-tel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -432,7 +436,7 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [thinker, outsider, investigation, magic_world, timeless, gripping, twist, dark, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_loved_one_death, note_alcohol, note_drugs, note_discrimination, note_abduction, note_frightening, steampunk, serial_killer, balls_manors, magic_detective]
+  tags: [thinker, outsider, investigation, magic_world, timeless, gripping, twist, dark, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_loved_one_death, note_alcohol, note_drugs, note_discrimination, note_abduction, note_frightening, steampunk, serial_killer, balls_manors, magic_detective, russian_fantasy]
   first_choice_for: [steampunk, magic_detective]
   similar: [dashkevich-graf-averin, pekhov-strazh, sanderson-pepel-i-stal, panov-voyny-nachinayut-neudachniki, pratchett-strazha-strazha, tyorton-dyavol-i-tyomnaya-voda, ritter-dzhekabi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -456,7 +460,7 @@
   best_age: 16
   length: medium
   main_themes: [myths, special_gift]
-  tags: [protector, adventurer, journey, investigation, magic_world, uncanny_world, timeless, gripping, dark, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_alcohol, note_abduction, note_child_death, note_loved_one_death, ghosts, witches, monsters, faith, dark_fantasy, monster_hunters]
+  tags: [protector, adventurer, journey, investigation, magic_world, uncanny_world, timeless, gripping, dark, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_death, note_violence, note_frightening, note_alcohol, note_abduction, note_child_death, note_loved_one_death, ghosts, witches, monsters, faith, dark_fantasy, monster_hunters, russian_fantasy]
   first_choice_for: [dark_fantasy, monster_hunters]
   similar: [pekhov-peresmeshnik, dashkevich-graf-averin, gromyko-vernye-vragi, lukyanenko-nochnoy-dozor, semyonova-volkodav, straud-krichashchaya-lestnitsa, lloyd-dzhons-doma-kostey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -550,7 +554,7 @@
   best_age: 12
   length: short
   main_themes: [unsolved_mystery]
-  tags: [rebel, protector, investigation, among_friends, real_world, last_century, twist, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_none, books_writing, mother, pen_pal_romance, languages]
+  tags: [rebel, protector, investigation, among_friends, real_world, last_century, twist, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_none, books_writing, mother, pen_pal_romance, languages, long_distance_love]
   similar: [sted-shpion-i-lzhets, gavalda-35-kilo-nadezhdy, dashevskaya-skripka-neizvestnogo-mastera, grossman-byvayut-deti-zigzagi, pennak-glaz-volka]
   confirmed_by: http://bibliogid.ru/podrobno/1849-pennak-d-kamo-ideya-veka
   annotation: >-
@@ -572,7 +576,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes, animal_friend]
-  tags: [outsider, animals_nature, on_their_own, real_world, last_century, moving, funny, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, dogs, stray_animals]
+  tags: [outsider, animals_nature, on_their_own, real_world, last_century, moving, funny, warm, ends_well, easy, creature_lead, no_romance, sure_hit, note_animal_cruelty, note_animal_death, pet_separation, dogs, stray_animals]
   first_choice_for: [animal_heroes, dogs, stray_animals]
   similar: [dikamillo-uinn-diksi, samarskiy-raduga-dlya-druga, kemeron-zhizn-i-tsel-sobaki, epplgeyt-ayvan, sergienko-do-svidaniya-ovrag, neylor-shaylo]
   confirmed_by: library-lists
@@ -609,6 +613,8 @@
       Лис ждёт у дороги, потому что его мальчик обязательно вернётся. И мальчик идёт — за сотни километров, на костылях.
     guilt_conscience: >-
       Мальчик промолчал, когда надо было спорить, и этого не отменить. Зато можно повернуть назад и пойти исправлять.
+    war: >-
+      Отец уходит на войну, и она добирается до тех, кто её не выбирал: до мальчика и его лиса.
   hooks:
     animal_heroes: >-
       Половину истории рассказывает лис, который вырос на корме из миски и впервые ночует в лесу.
@@ -623,7 +629,7 @@
   best_age: 13
   length: medium
   main_themes: [science]
-  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, classic, note_none, maths_physics, inventions, physics, curious_facts]
+  tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, classic, note_none, maths_physics, inventions, physics, curious_facts, critical_thinking]
   first_choice_for: [maths_physics, physics]
   similar: [manro-a-chto-esli, bronshteyn-solnechnoe-veshchestvo, ryazanskiy-mozhno-li-zabit-gvozd, orlin-matematika-s-duratskimi-risunkami, kin-ischezayushchaya-lozhka, khoking-kratkie-otvety]
   confirmed_by: https://ozonru.cn/product/zanimatelnaya-fizika-1-i-2-zanimatelnaya-mehanika-847509421/?from_sku=847509421&oos_search=false
@@ -739,7 +745,7 @@
   best_age: 15
   length: long
   main_themes: [quest]
-  tags: [dreamer, adventurer, journey, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, creature_lead, no_romance, niche, note_death, note_violence, note_alcohol, note_frightening, epic_fantasy, fae, team_of_friends]
+  tags: [dreamer, adventurer, journey, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, creature_lead, no_romance, niche, note_death, note_violence, note_alcohol, note_frightening, epic_fantasy, fae, team_of_friends, russian_fantasy]
   similar: [tolkin-bratstvo-koltsa, pekhov-kradushchiysya-v-teni, paolini-eragon, semyonova-volkodav, golden-artas, sanderson-pepel-i-stal]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -845,6 +851,8 @@
       Одержимый медведь с каждой ночью сильнее, и остановить его надо раньше, чем высоко поднимется красная звезда.
     quest: >-
       Мальчик и волчонок идут к Горе Духа, а по их следу движется медведь, в которого вселился демон.
+    special_gift: >-
+      Торак понимает волчью речь и сам не знает, откуда у него этот дар.
 
 - id: pikul-malchiki-s-bantikami
   title: "Мальчики с бантиками"
@@ -946,7 +954,7 @@
   best_age: 14
   length: medium
   main_themes: [grief, prejudice]
-  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, absent_mother, parental_neglect, ethnic_hostility, sister_loss, family_silent_grief, cat_loss, drinking_father, cats, mother, forbidden_friendship]
+  tags: [quiet_observer, dreamer, new_school_moving, family_home, school_life, real_world, set_today, moving, funny, ends_bittersweet, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_alcohol, note_bullying, note_discrimination, note_animal_death, note_neglect, note_dieting, note_violence, sibling_loss, drinking_parent, pet_loss, in_shadow, absent_mother, parental_neglect, ethnic_hostility, sister_loss, family_silent_grief, cat_loss, drinking_father, moving_after_divorce, cats, mother, forbidden_friendship]
   first_choice_for: [prejudice, sibling_loss, drinking_parent, parental_neglect, ethnic_hostility, forbidden_friendship, sister_loss, drinking_father]
   similar: [ness-golos-monstra, khanipaev-tipa-ya, shmidt-poka-normalno, heddon-ubiystvo-sobaki, sloun-ya-schitayu-po-7, foer-zhutko-gromko-i-zapredelno-blizko]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -986,6 +994,8 @@
   hooks:
     animal_heroes: >-
       Когда ты ростом с жёлудь, обычная змея становится драконом, а крабы на берегу осадной армией. Меч всё равно вынимай.
+    swashbuckling: >-
+      Плащи, мечи, заговор и бой со змеёй, которая для мыши ничуть не меньше дракона.
 
 - id: pittsorno-poslushay-moyo-serdtse
   title: "Послушай моё сердце"
@@ -997,7 +1007,7 @@
   best_age: 11
   length: long
   main_themes: [teachers]
-  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, girls_friendship, rich_and_poor, books_writing, unfair_teacher, italy, young_writer, teacher_favouritism, school_protest]
+  tags: [rebel, dreamer, school_life, among_friends, real_world, last_century, funny, moving, inspiring, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_corporal_punishment, note_discrimination, note_bullying, note_hunger, note_loved_one_death, mocked_for_clothes, girls_friendship, rich_and_poor, books_writing, unfair_teacher, italy, young_writer, teacher_favouritism, school_protest]
   first_choice_for: [teachers, rich_and_poor, unfair_teacher, teacher_favouritism]
   similar: [dal-matilda, brushteyn-doroga-ukhodit-v-dal, kestner-knopka-i-anton, abgaryan-manyunya, aromshtam-kogda-otdykhayut-angely, kelli-evolyutsiya-kelpurnii]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1023,7 +1033,7 @@
   best_age: 11
   length: short
   main_themes: [exams]
-  tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, perfectionism, gifted, girls_friendship, soviet_life, lies]
+  tags: [quiet_observer, joker, school_life, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, note_none, perfectionism, exam_fear, gifted, girls_friendship, soviet_life, lies]
   first_choice_for: [exams, gifted, perfectionism]
   similar: [kryukova-potapov-k-doske, lederman-vsego-odinnadtsat, zheleznikov-zhizn-i-priklyucheniya-chudaka, aleksin-moy-brat-igraet-na-klarnete, pittsorno-poslushay-moyo-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1068,7 +1078,7 @@
   best_age: 15
   length: short
   main_themes: [real_scare]
-  tags: [quiet_observer, family_home, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_loved_one_death, note_illness, note_mental_illness, note_frightening, twins, balls_manors, haunted_house, campfire_tales, gothic, classic_horror]
+  tags: [quiet_observer, family_home, past_era, uncanny_world, long_ago, scary, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_loved_one_death, note_illness, note_mental_illness, note_frightening, twins, balls_manors, haunted_house, campfire_tales, gothic, classic_horror, american_literature]
   first_choice_for: [haunted_house, gothic, classic_horror]
   similar: [lavkraft-zov-ktulkhu, stivenson-dzhekil-i-khayd, tolstoy-ak-upyr, stoker-drakula, uayld-portret-doriana-greya, kreyg-dom-soli-i-pechali, dyumorye-rebekka, po-ubiystvo-na-ulitse-morg]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1088,7 +1098,7 @@
   best_age: 14
   length: short
   main_themes: [whodunit]
-  tags: [thinker, investigation, past_era, real_world, long_ago, twist, dark, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, note_frightening, note_animal_cruelty, closed_circle, false_accusation, great_detective, period_mystery, france]
+  tags: [thinker, investigation, past_era, real_world, long_ago, twist, dark, ends_well, demanding, man_lead, no_romance, niche, classic, short_stories, note_death, note_violence, note_frightening, note_animal_cruelty, closed_circle, false_accusation, great_detective, period_mystery, france, single_sitting]
   first_choice_for: [great_detective]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, po-zolotoy-zhuk, leru-tayna-zhyoltoy-komnaty, chesterton-nevedenie-ottsa-brauna, kristi-ubiystva-po-alfavitu, leblan-arsen-lyupen, kollinz-lunnyy-kamen]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1108,7 +1118,7 @@
   best_age: 13
   length: short
   main_themes: [unsolved_mystery]
-  tags: [thinker, outsider, investigation, real_world, long_ago, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_discrimination, ciphers, treasure, pirates]
+  tags: [thinker, outsider, investigation, real_world, long_ago, twist, ends_well, demanding, man_lead, no_romance, niche, classic, note_discrimination, ciphers, treasure, pirates, single_sitting]
   first_choice_for: [ciphers, treasure]
   similar: [doyl-priklyucheniya-sherloka-kholmsa, stivenson-ostrov-sokrovishch, leblan-arsen-lyupen, leru-tayna-zhyoltoy-komnaty, singkh-kniga-shifrov, vern-deti-kapitana-granta]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1127,7 +1137,7 @@
   best_age: 12
   length: short
   main_themes: [growing_up]
-  tags: [rebel, outsider, summer_holidays, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, niche, sea, soviet_life, tomboy]
+  tags: [rebel, outsider, summer_holidays, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, girl_lead, niche, changing_body, sea, soviet_life, tomboy]
   first_choice_for: [tomboy]
   similar: [fraerman-dikaya-sobaka-dingo, nagibin-ekho, tendryakov-vesennie-perevertyshi, vilke-gribnoy-dozhd-dlya-geroya, stark-chudaki-i-zanudy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1415,7 +1425,7 @@
   best_age: 12
   length: long
   main_themes: [great_evil]
-  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, grandparent_loss, grandmother_loss, witches, fae, warrior_girl, satire, comic_fantasy, dream_worlds]
+  tags: [thinker, protector, journey, family_home, magic_world, timeless, funny, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_alcohol, note_frightening, note_death, grandparent_loss, grandmother_loss, witches, fae, warrior_girl, satire, comic_fantasy, dream_worlds, tiny_heroes]
   first_choice_for: [witches, fae]
   similar: [dzhons-hodyachiy-zamok, geyman-koralina, fforde-poslednyaya-ohotnitsa-na-drakonov, barnhill-devochka-kotoraya-pila-lunnyy-svet, taunsend-ispytaniya-morrigan-krou, anderson-izbushka-na-kurih-nozhkah]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1498,7 +1508,7 @@
   best_age: 16
   length: long
   main_themes: [comic_trouble, magic_creatures]
-  tags: [joker, investigation, magic_world, timeless, funny, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, dragons, satire, absurd, ordinary_hero, comic_fantasy, parody, british_humour]
+  tags: [joker, investigation, magic_world, timeless, funny, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, note_death, note_alcohol, dragons, satire, absurd, ordinary_hero, comic_fantasy, parody, british_humour, classic_fantasy]
   first_choice_for: [comic_fantasy, satire, british_humour]
   similar: [adams-avtostopom-po-galaktike, pratchett-derzhi-marku, goldman-printsessa-nevesta, strugatskie-ponedelnik, gromyko-professiya-vedma, belyanin-taynyy-sysk-tsarya-gorokha, uspenskiy-tam-gde-nas-net]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1664,7 +1674,7 @@
   best_age: 11
   length: short
   main_themes: [real_scare, temptation]
-  tags: [protector, past_era, uncanny_world, long_ago, scary, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_violence, note_alcohol, monsters, inventions, books_writing, dark_bargain, creepy_dolls, campfire_tales, gothic]
+  tags: [protector, past_era, uncanny_world, long_ago, scary, gripping, ends_well, easy, girl_lead, boy_lead, no_romance, niche, note_death, note_child_death, note_frightening, note_violence, note_alcohol, monsters, inventions, books_writing, dark_bargain, creepy_dolls, campfire_tales, gothic, creative_block]
   first_choice_for: [dark_bargain, creepy_dolls]
   similar: [pristli-strashnye-skazki-dyadyushki-montegyu, geyman-koralina, okse-nochnoy-sadovnik, proysler-krabat, fisher-zavodnaya-vorona, uayt-nochnye-tetradi, banzl-mehanicheskoe-serdtse]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1687,7 +1697,7 @@
   best_age: 14
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, rebel, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_death, note_drugs, note_loved_one_death, note_violence, note_abduction, note_suicide, note_alcohol, young_detectives, balls_manors, treasure, girls_rights, father, mafia, period_mystery]
+  tags: [thinker, rebel, investigation, past_era, real_world, long_ago, gripping, twist, ends_well, moderate, girl_lead, no_romance, sure_hit, note_death, note_drugs, note_loved_one_death, note_violence, note_abduction, note_suicide, note_alcohol, young_detectives, balls_manors, treasure, girls_rights, father, mafia, period_mystery, parents_past]
   first_choice_for: [unsolved_mystery, period_mystery]
   similar: [harding-derevo-lzhi, springer-enola-holms, ritter-dzhekabi, glison-mehanicheskiy-skarabey, kollinz-lunnyy-kamen, maniskalko-ohota-na-dzheka-potroshitelya, fombel-vango]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1717,7 +1727,7 @@
   best_age: 13
   length: long
   main_themes: [quest, great_evil]
-  tags: [rebel, adventurer, journey, magic_world, timeless, gripping, thoughtful, twist, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_neglect, note_alcohol, epic_fantasy, polar, witches, steampunk, chosen_one, parallel_worlds, magic_companion, missing_person, kidnapping]
+  tags: [rebel, adventurer, journey, magic_world, timeless, gripping, thoughtful, twist, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_child_death, note_loved_one_death, note_death, note_violence, note_frightening, note_neglect, note_alcohol, epic_fantasy, polar, witches, steampunk, chosen_one, parallel_worlds, magic_companion, missing_person, kidnapping, classic_fantasy]
   first_choice_for: [great_evil, quest, magic_companion]
   similar: [dabo-obruchyonnye-kholodom, straud-amulet-samarkanda, riv-smertnye-mashiny, grouv-steklyannaya-karta, le-guin-volshebnik-zemnomorya, randell-neveroyatnye-sozdaniya, harding-svet-v-glubine, pulman-rubin-vo-mgle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1744,7 +1754,7 @@
   best_age: 13
   length: short
   main_themes: [swashbuckling, injustice_repression]
-  tags: [rebel, adventurer, past_era, real_world, long_ago, gripping, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_death, note_animal_death, note_animal_cruelty, note_illness, note_corporal_punishment, note_abduction, note_sexual_violence, balls_manors, russian_history, rich_and_poor, revenge, forbidden_love]
+  tags: [rebel, adventurer, past_era, real_world, long_ago, gripping, ends_bittersweet, moderate, boy_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_death, note_animal_death, note_animal_cruelty, note_illness, note_corporal_punishment, note_abduction, note_sexual_violence, balls_manors, russian_history, rich_and_poor, revenge, forbidden_love, arranged_marriage]
   similar: [pushkin-kapitanskaya-dochka, tolstoy-ak-knyaz-serebryanyy, skott-ayvengo, sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, rid-vsadnik-bez-golovy]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1771,7 +1781,7 @@
   best_age: 16
   length: medium
   main_themes: [heartbreak, first_love]
-  tags: [dreamer, outsider, past_era, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, verse, note_death, note_loved_one_death, note_suicide_mention, unrequited_love, balls_manors, literary_puzzle]
+  tags: [dreamer, outsider, past_era, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, verse, note_death, note_loved_one_death, note_suicide_mention, unrequited_love, balls_manors, literary_puzzle, crush_on_older]
   first_choice_for: [unrequited_love, verse]
   similar: [lermontov-geroy-nashego-vremeni, turgenev-asya, ostin-gordost-i-predubezhdenie, dostoevskiy-belye-nochi, rostan-sirano-de-berzherak, tolstoy-voyna-i-mir]
   public_domain: true
@@ -1824,7 +1834,7 @@
   best_age: 15
   length: short
   main_themes: [rivalry]
-  tags: [thinker, dreamer, big_passion, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, play, verse, note_death, note_suicide_mention, music, gifted, classical_music, friend_envy]
+  tags: [thinker, dreamer, big_passion, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, play, verse, note_death, note_suicide_mention, music, gifted, classical_music, friend_envy, doubting_talent]
   similar: [pushkin-pikovaya-dama, gogol-portret, vayner-vizit-k-minotavru, uayld-portret-doriana-greya, dashevskaya-den-chisla-pi, rostan-sirano-de-berzherak]
   public_domain: true
   confirmed_by: https://github.com/dracor-org/rusdracor
@@ -1848,7 +1858,7 @@
   best_age: 15
   length: short
   main_themes: [temptation]
-  tags: [thinker, past_era, uncanny_world, long_ago, dark, twist, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_mental_illness, note_suicide_mention, note_frightening, addiction, ghosts, balls_manors, antihero, russian_classics]
+  tags: [thinker, past_era, uncanny_world, long_ago, dark, twist, ends_tragically, moderate, man_lead, some_romance, niche, classic, school_curriculum, note_death, note_mental_illness, note_suicide_mention, note_frightening, addiction, ghosts, balls_manors, antihero, russian_classics, saint_petersburg]
   similar: [gogol-portret, tolstoy-ak-upyr, pushkin-motsart-i-saleri, uayld-portret-doriana-greya, stivenson-dzhekil-i-khayd, dostoevskiy-prestuplenie-i-nakazanie]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit

@@ -70,6 +70,8 @@
       Дед строго запретил внуку подниматься на холм. Разумеется, именно там и находится проход к волшебным островам.
     myths: >-
       Грифоны, сфинксы и кракены из старых легенд живы: они укрылись на островах, которых нет на наших картах.
+    special_gift: >-
+      Стоит подуть ветру, и Мэл распахивает своё пальто и взлетает.
 
 - id: rannamaa-kadri
   title: "Кадри"
@@ -81,7 +83,7 @@
   best_age: 12
   length: medium
   main_themes: [loneliness]
-  tags: [dreamer, outsider, school_life, family_home, real_world, last_century, warm, moving, ends_bittersweet, moderate, girl_lead, some_romance, niche, diary_form, note_loved_one_death, note_illness, note_bullying, grandparent_loss, soviet_life, grandparents, father, raised_by_grandparents]
+  tags: [dreamer, outsider, school_life, family_home, real_world, last_century, warm, moving, ends_bittersweet, moderate, girl_lead, some_romance, niche, diary_form, note_loved_one_death, note_illness, note_bullying, grandparent_loss, hospital_stay, soviet_life, grandparents, father, raised_by_grandparents]
   first_choice_for: [raised_by_grandparents]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, brushteyn-doroga-ukhodit-v-dal, fraerman-dikaya-sobaka-dingo, kuznetsova-gde-papa, tor-ostrov-v-more]
   annotation: >-
@@ -104,7 +106,7 @@
   best_age: 12
   length: short
   main_themes: [teachers, poverty]
-  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life, supportive_adult, missing_home, leaving_to_study, leaving_home]
+  tags: [quiet_observer, outsider, new_school_moving, school_life, past_era, real_world, last_century, moving, warm, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_hunger, note_bullying, note_violence, soviet_life, supportive_adult, missing_home, leaving_to_study, leaving_home, languages, purpose_of_study, single_sitting]
   first_choice_for: [teachers, supportive_adult, missing_home]
   similar: [likhanov-poslednie-kholoda, aytmatov-pervyy-uchitel, korolenko-v-durnom-obshchestve, zheleznikov-chuchelo, astafev-vasyutkino-ozero, shmidt-bitvy-po-sredam]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -130,7 +132,7 @@
   best_age: 11
   length: medium
   main_themes: [new_kid, comic_trouble]
-  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, mocked_for_clothes, rejected_by_class, drawing, girls_friendship, rich_and_poor, school_popularity, elite_school, school_comedy, crush_on_boy, illustrated_book]
+  tags: [joker, dreamer, school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, some_romance, sure_hit, diary_form, note_bullying, mocked_for_clothes, rejected_by_class, drawing, girls_friendship, rich_and_poor, school_popularity, elite_school, school_comedy, crush_on_boy, illustrated_book, reluctant_reader]
   first_choice_for: [new_kid, school_popularity, elite_school, comic_trouble, diary_form, school_comedy, rejected_by_class, illustrated_book]
   similar: [kinni-dnevnik-slabaka, gryontvedt-privet-eto-ya, moss-lyusilyuks-setevaya-katastrofa, kazenov-syostry, smeyl-devushka-gik, kebot-dnevniki-printsessy, lederman-vsego-odinnadtsat]
   confirmed_by: https://eksmo.ru/news/dnevnik-nikki-luzery-nachinayut-i-vyigryvayut-ID1969552/
@@ -207,7 +209,7 @@
   best_age: 16
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, hard_times, among_friends, past_era, real_world, last_century, dark, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_animal_death, note_suicide, note_sexual_content, note_illness, note_hunger, note_mental_illness, note_alcohol, note_frightening, friend_loss, team_of_friends, first_world_war, front_line, adult_literature]
+  tags: [quiet_observer, hard_times, among_friends, past_era, real_world, last_century, dark, moving, thoughtful, ends_tragically, moderate, boy_lead, no_romance, teen_favourite, classic, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_animal_death, note_suicide, note_sexual_content, note_illness, note_hunger, note_mental_illness, note_alcohol, note_frightening, friend_loss, team_of_friends, first_world_war, front_line, adult_literature, foreign_classics]
   first_choice_for: [war, first_world_war, front_line, adult_literature]
   similar: [remark-tri-tovarishcha, okudzhava-bud-zdorov-shkolyar, kondratev-sashka, vasilev-v-spiskakh-ne-znachilsya, dorr-ves-nevidimyy-nam-svet, verkin-oblachnyy-polk, gashek-pokhozhdeniya-shveyka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -279,7 +281,7 @@
   best_age: 15
   length: medium
   main_themes: [heartbreak, guilt_conscience]
-  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, addiction, left_by_girlfriend, lies, father, boy_in_love, making_amends]
+  tags: [joker, among_friends, real_world, set_today, funny, warm, ends_bittersweet, easy, boy_lead, much_romance, niche, note_drugs, note_alcohol, note_dieting, note_neglect, breakup, addiction, left_by_girlfriend, lies, father, boy_in_love, making_amends, lying_to_fit_in]
   first_choice_for: [guilt_conscience, lies, heartbreak, breakup, left_by_girlfriend, making_amends]
   similar: [stoun-esli-by-my-znali, zarr-dzhem-i-diksi, lokhart-vinovata-lozh, grin-mnogochislennye-kateriny, viven-poslednie-paren-i-devushka-na-zemle]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -301,7 +303,7 @@
   best_age: 13
   length: long
   main_themes: [unsolved_mystery, whodunit]
-  tags: [adventurer, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide, note_discrimination, note_animal_death, note_alcohol, note_frightening, horses, wild_west]
+  tags: [adventurer, investigation, past_era, real_world, long_ago, twist, ends_well, demanding, man_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_suicide, note_discrimination, note_animal_death, note_alcohol, note_frightening, horses, wild_west, romantic_mystery]
   first_choice_for: [wild_west]
   similar: [vern-deti-kapitana-granta, sabatini-odisseya-kapitana-blada, doyl-sobaka-baskerviley, skott-ayvengo, shtilmark-naslednik-iz-kalkutty, stivenson-ostrov-sokrovishch]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -314,6 +316,8 @@
       Верёвка уже перекинута через сук, обвиняемый бредит, и только старый охотник упрямо разглядывает траву: кто ещё был в прерии той ночью?
     first_love: >-
       Дочь плантатора и бедный ловец мустангов переписываются через реку, привязывая письма к стрелам.
+    swashbuckling: >-
+      Мустанги, погони по прерии и дуэль на револьверах в техасском баре.
 
 - id: riddell-ledi-got-i-prizrak-myshonka
   title: "Юная леди Гот и призрак мышонка"
@@ -384,7 +388,7 @@
   best_age: 12
   length: long
   main_themes: [thriller]
-  tags: [protector, thinker, journey, among_friends, future_science, set_today, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_illness, note_abduction, sea, inventions, team_of_friends, warrior_girl, submarines]
+  tags: [protector, thinker, journey, among_friends, future_science, set_today, gripping, twist, ends_well, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_illness, note_abduction, sea, inventions, team_of_friends, warrior_girl, submarines, class_leadership]
   first_choice_for: [submarines]
   similar: [truet-tayna-nebyuly, riordan-pohititel-molniy, vern-tainstvennyy-ostrov, kolfer-artemis-faul, vesterfeld-leviafan, sanderson-ustremlyonnaya-v-nebo]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -544,7 +548,7 @@
   best_age: 14
   length: medium
   main_themes: [whodunit]
-  tags: [adventurer, thinker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_well, moderate, girl_lead, some_romance, niche, note_death, note_violence, note_frightening, ghosts, werewolves, fae, serial_killer, girls_rights, urban_fantasy, magic_detective]
+  tags: [adventurer, thinker, investigation, past_era, magic_nearby, long_ago, funny, gripping, ends_well, moderate, girl_lead, some_romance, niche, note_death, note_violence, note_frightening, ghosts, werewolves, fae, serial_killer, girls_rights, urban_fantasy, magic_detective, comic_mystery]
   first_choice_for: [magic_detective]
   similar: [straud-krichashchaya-lestnitsa, glison-mehanicheskiy-skarabey, dashkevich-graf-averin, maniskalko-ohota-na-dzheka-potroshitelya, pulman-rubin-vo-mgle, doyl-sobaka-baskerviley]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -599,7 +603,7 @@
   best_age: 12
   length: medium
   main_themes: [loneliness, orphan_adoption]
-  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, foster_family, suppressed_feelings, self_dislike, emotional_numbness, foster_adjustment, girls_friendship, sea, shyness, first_friend]
+  tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, foster_family, suppressed_feelings, self_dislike, emotional_numbness, foster_adjustment, girls_friendship, sea, shyness, first_friend, manga_anime, plot_twist]
   first_choice_for: [loneliness, first_friend, suppressed_feelings, emotional_numbness, low_mood]
   similar: [pirs-tom-i-polnochnyy-sad, bernett-tainstvennyy-sad, tsudzimura-odinokiy-zamok, almond-skellig, hargreyv-dzhuliya-i-akula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -631,7 +635,7 @@
   best_age: 16
   length: medium
   main_themes: [vocation]
-  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, parent_expectations, learning_difficulty, imposed_career, mind, boring_lessons, doubting_talent, undecided_future, manual_trade]
+  tags: [dreamer, big_passion, school_life, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_illness, parent_expectations, learning_difficulty, imposed_career, mind, boring_lessons, doubting_talent, undecided_future, manual_trade, success_story]
   first_choice_for: [vocation, undecided_future]
   similar: [duek-gibkoe-soznanie, kleon-kradi-kak-khudozhnik, kovi-7-navykov-tineydzherov, nayt-prodavets-obuvi, keyn-introverty, aoyama-vy-naydyote-eto-v-biblioteke]
   annotation: >-
@@ -738,6 +742,8 @@
       Злая Вера, глупая Вера, счастливая Вера — какую удалить? Без любой из них дневник стал бы враньём.
     exams: >-
       Девятый класс: экзамены всё ближе, английский ненавистен, а жизнь и не думает подождать до лета. Вере помогает хотя бы выговориться.
+    online_life: >-
+      Сетевому дневнику Вера доверяет то, чего не скажет вслух ни дома, ни в классе.
 
 - id: rostan-sirano-de-berzherak
   title: "Сирано де Бержерак"
@@ -749,7 +755,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, appearance]
-  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, visible_difference, boy_appearance, love_triangle, pen_pal_romance, love_confession, crush_already_taken, fencing]
+  tags: [rebel, dreamer, past_era, real_world, long_ago, moving, funny, ends_tragically, demanding, man_lead, much_romance, niche, play, verse, classic, note_death, note_loved_one_death, note_war, note_hunger, note_alcohol, unrequited_love, visible_difference, boy_appearance, love_triangle, pen_pal_romance, love_confession, crush_already_taken, fencing, france]
   first_choice_for: [visible_difference, unrequited_love, love_confession]
   similar: [gorin-tot-samyy-myunkhgauzen, shvarts-obyknovennoe-chudo, dyuma-tri-mushketyora, dostoevskiy-belye-nochi, leru-prizrak-opery, peres-reverte-kapitan-alatriste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -808,7 +814,7 @@
   best_age: 15
   length: medium
   main_themes: [robots]
-  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights, androids, science_fiction_mystery]
+  tags: [quiet_observer, rebel, investigation, future_science, set_in_future, gripping, twist, dark, ends_bittersweet, easy, creature_lead, girl_lead, much_romance, niche, note_death, note_violence, note_sexual_violence, note_suicide, note_self_harm, note_animal_cruelty, note_animal_death, note_abduction, lies, girls_rights, androids, science_fiction_mystery, law_court]
   first_choice_for: [androids]
   similar: [meyer-zolushka, terri-styortaya, oliver-delirium, tintera-perezagruzka, mayer-gostya, isiguro-klara-i-solntse]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -903,7 +909,7 @@
   best_age: 15
   length: short
   main_themes: [first_love, illness_disability]
-  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, step_parent, stepmother, new_diagnosis, father, soviet_life, love_and_illness]
+  tags: [dreamer, joker, family_home, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_illness, note_loved_one_death, note_alcohol, parent_loss, step_parent, stepmother, new_diagnosis, father, soviet_life, love_and_illness, single_sitting, russian_romance]
   first_choice_for: [stepmother]
   similar: [shcherbakova-vam-i-ne-snilos, grin-vinovaty-zvezdy, gorder-apelsinovaya-devushka, dostoevskiy-belye-nochi, maleyko-moya-mama-lyubit-khudozhnika]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -978,7 +984,7 @@
   best_age: 14
   length: medium
   main_themes: [growing_up]
-  tags: [quiet_observer, rebel, animals_nature, real_world, set_today, thoughtful, moderate, boy_lead, no_romance, niche, note_animal_death, note_animal_cruelty, wilderness, wild_animals, ecology, birds, hunting_fishing]
+  tags: [quiet_observer, rebel, animals_nature, real_world, set_today, thoughtful, moderate, boy_lead, no_romance, niche, note_animal_death, note_animal_cruelty, wilderness, wild_animals, ecology, birds, hunting_fishing, moral_dilemma]
   first_choice_for: [growing_up, wilderness, birds, hunting_fishing]
   similar: [rudashevskiy-zdravstvuy-brat-moy-bzou, fedoseev-zloy-dukh-yambuya, arsenev-dersu-uzala, mouet-ne-krichi-volki, kazakov-arktur-gonchiy-pes]
   confirmed_by: https://github.com/detcorpus/detcorpus-build

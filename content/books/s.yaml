@@ -31,7 +31,7 @@
   best_age: 13
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, thinker, past_era, journey, real_world, long_ago, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_persecution, note_violence, note_death, note_war, note_abduction, note_alcohol, note_sexual_violence, pirates, sea, prison_escape, slavery, navy]
+  tags: [adventurer, thinker, past_era, journey, real_world, long_ago, gripping, inspiring, ends_well, moderate, man_lead, some_romance, sure_hit, classic, note_persecution, note_violence, note_death, note_war, note_abduction, note_alcohol, note_sexual_violence, pirates, sea, prison_escape, slavery, navy, english_history, fencing]
   first_choice_for: [swashbuckling, pirates, navy]
   similar: [sabatini-morskoy-yastreb, stivenson-ostrov-sokrovishch, dyuma-tri-mushketyora, shtilmark-naslednik-iz-kalkutty, peres-reverte-kapitan-alatriste, bouden-chyornyy-flag]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -56,7 +56,7 @@
   best_age: 13
   length: medium
   main_themes: [orphan_adoption, grief]
-  tags: [protector, on_their_own, family_home, real_world, magic_nearby, set_today, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_mental_illness, parent_loss, grandparent_loss, foster_family, orphanage, mother_loss, hiding_home_trouble, caring_for_siblings]
+  tags: [protector, on_their_own, family_home, real_world, magic_nearby, set_today, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_mental_illness, parent_loss, grandparent_loss, foster_family, orphanage, mother_loss, hiding_home_trouble, caring_for_siblings, grandmother_loss, tearjerker]
   first_choice_for: [grief, early_responsibility, orphan_adoption, parent_loss, foster_family, mother_loss, caring_for_siblings]
   similar: [sabitova-tri-tvoikh-imeni, sloun-ya-schitayu-po-7, kuznetsova-gde-papa, murashova-obratno-on-ne-pridyot, khanipaev-tipa-ya, uilson-razrisovannaya-mama, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -209,7 +209,7 @@
   best_age: 14
   length: medium
   main_themes: [online_life, first_love]
-  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, public_shame, online_harassment, toxic_friendship, bullied_by_former_friend, exposed_secret, humiliating_video, fame, romantic_comedy, winter_holidays, friends_drifting, celebrity_romance, photography, first_relationship, long_distance_love, own_blog, online_image, rock_music]
+  tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, public_shame, online_harassment, toxic_friendship, bullied_by_former_friend, exposed_secret, humiliating_video, fear_of_judgement, fame, romantic_comedy, winter_holidays, friends_drifting, celebrity_romance, photography, first_relationship, long_distance_love, own_blog, online_image, rock_music, reluctant_reader]
   first_choice_for: [betrayal, online_life, public_shame, panic, online_harassment, fame, celebrity_romance, exposed_secret, long_distance_love, own_blog, humiliating_video]
   similar: [smeyl-devushka-gik, o-xoxo-tseluyu-obnimayu, smit-na-chto-pohozhe-schaste, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -336,7 +336,7 @@
   best_age: 16
   length: medium
   main_themes: [unsafe_home]
-  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, overprotection, step_parent, absent_mother, abusive_parent, abusive_mother, grandparents, mother, soviet_life, raised_by_grandparents]
+  tags: [quiet_observer, family_home, real_world, last_century, moving, funny, dark, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_domestic_abuse, note_profanity, note_mental_illness, note_illness, note_loved_one_death, note_child_death, note_alcohol, note_suicide_mention, note_animal_death, overprotection, step_parent, absent_mother, abusive_parent, abusive_mother, grandparents, mother, soviet_life, raised_by_grandparents, contemporary_russian_prose]
   first_choice_for: [overprotection, raised_by_grandparents, abusive_mother]
   similar: [uolls-zamok-iz-stekla, galego-beloe-na-chernom, aleksin-razdel-imushchestva, rubina-dvoynaya-familiya, khanipaev-tipa-ya, bakman-babushka-velela-klanyatsya, vestover-uchenitsa]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -514,7 +514,7 @@
   best_age: 15
   length: long
   main_themes: [magic_love]
-  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, failure, drawing, east_asia, monsters, body_swap, asian_fantasy, magic_system, dream_worlds, creative_block]
+  tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, failure, drawing, east_asia, monsters, body_swap, asian_fantasy, magic_system, dream_worlds, creative_block, doubting_talent]
   first_choice_for: [body_swap, creative_block]
   similar: [sinkay-tvoyo-imya, sanderson-lokon-s-izumrudnogo-morya, o-devushka-kotoraya-upala-v-more, rodzherson-magiya-shipov, lim-spletaya-rassvet]
   confirmed_by: https://fantlab.ru./work1547612
@@ -589,7 +589,7 @@
   best_age: 11
   length: medium
   main_themes: [sport, whodunit]
-  tags: [joker, big_passion, among_friends, investigation, real_world, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, failure, football, young_detectives, team_of_friends, lost_competition, competition_nerves, simple_russian]
+  tags: [joker, big_passion, among_friends, investigation, real_world, set_today, funny, gripping, ends_well, easy, boy_lead, some_romance, sure_hit, failure, football, young_detectives, team_of_friends, lost_competition, competition_nerves, simple_russian, reluctant_reader]
   first_choice_for: [sport, team_of_friends, football, young_detectives, lost_competition, simple_russian]
   similar: [amraeva-futbolnoe-pole, shtaynkhyofel-riko-oskar, lindgren-kalle-blumkvist, kinni-dnevnik-slabaka, lindo-manolito-ochkarik, pastis-dnevnik-epik-feyl, kestner-emil-i-syshchiki]
   annotation: >-
@@ -613,7 +613,7 @@
   best_age: 15
   length: medium
   main_themes: [early_responsibility, family_warmth]
-  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, sibling_loss, brother_loss, relative_at_war, working_for_family, second_world_war, mother, first_job]
+  tags: [protector, hard_times, family_home, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_loved_one_death, note_death, note_alcohol, note_war, note_discrimination, note_suicide_mention, sibling_loss, brother_loss, relative_at_war, working_for_family, second_world_war, mother, first_job, american_literature]
   first_choice_for: [brother_loss, relative_at_war, working_for_family]
   similar: [bredberi-vino-iz-oduvanchikov, li-ubit-peresmeshnika, smit-derevo-rastyot-v-brukline, dumbadze-ya-babushka-iliko-i-illarion, aytmatov-rannie-zhuravli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -639,7 +639,7 @@
   best_age: 11
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, psychotherapy, feeling_worthless, bad_grades, troublemaker_label, self_dislike, labelled_bad, lies, anger, former_bully, supportive_adult, first_friend, making_amends]
+  tags: [outsider, rebel, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, learning_difficulty, psychotherapy, feeling_worthless, bad_grades, troublemaker_label, self_dislike, labelled_bad, rejected_by_class, coping_with_feelings, lies, anger, former_bully, supportive_adult, first_friend, making_amends, befriending_outcast]
   first_choice_for: [loneliness, self_acceptance, anger, learning_difficulty, former_bully, supportive_adult, first_friend, psychotherapy, troublemaker_label, self_dislike, labelled_bad]
   similar: [hant-mir-glazami-elli, palasio-chudo, korman-restart, gavalda-35-kilo-nadezhdy, buye-vsyo-iz-za-mistera-terrapta, paterson-gilli-hopkins]
   confirmed_by: library-lists
@@ -667,7 +667,7 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, weight, feeling_worthless, boy_weight, treasure, ordinary_hero, false_accusation, curses, prison_escape, camp, male_friendship]
+  tags: [outsider, protector, on_their_own, investigation, real_world, magic_nearby, set_today, long_ago, gripping, twist, funny, ends_well, easy, boy_lead, no_romance, sure_hit, note_death, note_violence, note_discrimination, note_bullying, note_animal_death, note_neglect, note_hunger, note_abduction, note_suicide_mention, note_sexual_violence, weight, feeling_worthless, boy_weight, treasure, ordinary_hero, false_accusation, curses, prison_escape, camp, male_friendship, family_saga]
   first_choice_for: [false_accusation, unsolved_mystery, prison_escape, treasure, male_friendship]
   similar: [sashar-ya-ne-veryu-v-monstrov, korman-restart, sted-kogda-my-vstretimsya, shmidt-bitvy-po-sredam, terneydzh-trizhdy-vezuchaya, grossman-byvayut-deti-zigzagi, gemaynhart-koyot-sanrayz]
   confirmed_by: https://pkdb.net/time-read/item/431-vo-vsem-vinovat-podlyj-prapradedushka-svinokrad.html
@@ -694,7 +694,7 @@
   best_age: 13
   length: medium
   main_themes: [unsolved_mystery, friendship]
-  tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, limping, greek_myths, father, ancient_rome]
+  tags: [adventurer, protector, past_era, journey, real_world, long_ago, inspiring, thoughtful, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_war, note_violence, note_illness, note_persecution, note_loved_one_death, note_animal_death, note_suicide_mention, limping, greek_myths, father, ancient_rome, slavery]
   first_choice_for: [ancient_rome]
   similar: [pasternak-zoloto-khravna, drakht-pismo-korolyu, triz-klyuch-k-tayne, skott-ayvengo, flanagan-ruiny-gorlana, aberkrombi-polkorolya]
   confirmed_by: http://bibliogid.ru/krug-chteniya/istoricheskie-romany-i-povesti/929-satklif-r-orel-devyatogo-legiona
@@ -745,7 +745,7 @@
   best_age: 16
   length: medium
   main_themes: [space, big_questions]
-  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, blind_deaf, aliens, immortality]
+  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, blind_deaf, aliens, immortality, philosophical_science_fiction]
   first_choice_for: [aliens]
   similar: [saymak-zapovednik-goblinov, bredberi-marsianskie-khroniki, klark-gorod-i-zvyozdy, bulychyov-polovina-zhizni, strugatskie-malysh, lukyanenko-chernovik, khaynlayn-dver-v-leto]
   confirmed_by: https://fantlab.ru/work6909
@@ -848,7 +848,7 @@
   best_age: 16
   length: medium
   main_themes: [loneliness, growing_up]
-  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, school_refusal, school_expulsion, runaway, boarding_school, american_literature]
+  tags: [rebel, outsider, on_their_own, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, teen_favourite, classic, note_loved_one_death, note_child_death, note_suicide, note_suicide_mention, note_self_harm, note_alcohol, note_sexual_content, note_sexual_violence, note_mental_illness, note_profanity, note_bullying, sibling_loss, school_refusal, school_expulsion, brother_loss, runaway, boarding_school, american_literature, foreign_classics]
   first_choice_for: [growing_up, american_literature]
   similar: [mitchell-luzhok-chyornogo-lebedya, noulz-separatnyy-mir, hinton-izgoi, son-mindal, grin-bumazhnye-goroda, fitsdzherald-velikiy-getsbi, gesse-pod-kolesom]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -872,7 +872,7 @@
   best_age: 17
   length: medium
   main_themes: [family_secret]
-  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, parent_mental_illness, social_withdrawal, mother, satire, polar, missing_person, creative_block, parents_past]
+  tags: [outsider, thinker, family_home, investigation, real_world, set_today, funny, gripping, warm, ends_well, moderate, girl_lead, woman_lead, no_romance, niche, diary_form, note_mental_illness, note_suicide_mention, note_drugs, note_alcohol, note_profanity, note_illness, parent_mental_illness, social_withdrawal, absent_mother, loved_one_low_mood, mother, satire, polar, missing_person, creative_block, parents_past]
   first_choice_for: [family_secret, mother, parents_past]
   similar: [simsion-proekt-rozi, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, van-pelt-neobychayno-umnye-sozdaniya, moyes-odin-plyus-odin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -883,6 +883,10 @@
       Человек, созданный придумывать и строить, без своего дела становится стихийным бедствием для всей округи.
     anxiety: >-
       Бернадетт так избегает людей, что даже мелкие дела поручает помощнице с другого конца света.
+    loved_one_ill: >-
+      Мама всё упорнее прячется от людей, взрослые зовут психиатра, а Би по-прежнему видит в ней самого близкого человека.
+    art_music: >-
+      Мама Би была блестящим архитектором, а потом перестала строить, и жить без творчества у неё не выходит.
   hooks:
     family_secret: >-
       Что за история двадцать лет назад заставила маму бросить работу? У Би есть толстая папка чужих писем и билет на край света.
@@ -898,7 +902,7 @@
   best_age: 16
   length: long
   main_themes: [vocation, first_love]
-  tags: [rebel, outsider, past_era, new_school_moving, real_world, long_ago, inspiring, moving, ends_well, demanding, girl_lead, much_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_war, note_discrimination, note_sexual_violence, note_abduction, note_animal_death, warrior_girl, girls_rights, russian_history, slavic_folklore]
+  tags: [rebel, outsider, past_era, new_school_moving, real_world, long_ago, inspiring, moving, ends_well, demanding, girl_lead, much_romance, niche, note_violence, note_death, note_loved_one_death, note_child_death, note_war, note_discrimination, note_sexual_violence, note_abduction, note_animal_death, warrior_girl, girls_rights, russian_history, slavic_folklore, tomboy, slow_burn]
   first_choice_for: [warrior_girl]
   similar: [semyonova-volkodav, bogatyreva-kadyn, arden-medved-i-solovey, pasternak-zoloto-khravna, gromyko-vernye-vragi, aberkrombi-polkorolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -923,7 +927,7 @@
   best_age: 16
   length: long
   main_themes: [quest]
-  tags: [protector, outsider, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_child_death, note_sexual_violence, note_persecution, note_abduction, note_illness, note_animal_cruelty, slavic_folklore, epic_fantasy, combat_sports, revenge, russian_fantasy]
+  tags: [protector, outsider, journey, magic_world, timeless, gripping, inspiring, ends_bittersweet, moderate, man_lead, some_romance, sure_hit, note_violence, note_death, note_loved_one_death, note_child_death, note_sexual_violence, note_persecution, note_abduction, note_illness, note_animal_cruelty, slavic_folklore, epic_fantasy, combat_sports, revenge, russian_fantasy, slavery]
   first_choice_for: [quest, epic_fantasy, revenge, russian_fantasy]
   similar: [semyonova-valkiriya, pekhov-strazh, aberkrombi-polkorolya, dyachenko-shram, gromyko-vernye-vragi, perumov-elfiyskiy-klinok, loginov-mnogorukiy-bog-dalayna]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -946,7 +950,7 @@
   best_age: 13
   length: short
   main_themes: [big_questions, friendship]
-  tags: [dreamer, journey, magic_nearby, timeless, thoughtful, moving, warm, ends_bittersweet, easy, boy_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, philosophy, aviation]
+  tags: [dreamer, journey, magic_nearby, timeless, thoughtful, moving, warm, ends_bittersweet, easy, boy_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_child_death, note_loved_one_death, note_suicide_mention, note_alcohol, philosophy, aviation, simple_russian, single_sitting, foreign_classics, spiritual_search]
   first_choice_for: [big_questions, philosophy]
   similar: [bakh-chayka-dzhonatan-livingston, dikamillo-krolik-edvard, ende-momo, khvan-kurochka-kotoraya-mechtala-letat, murleva-reka-tekushchaya-vspyat, shmitt-oskar-i-rozovaya-dama, koelo-alkhimik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -999,7 +1003,7 @@
   best_age: 16
   length: short
   main_themes: [survival]
-  tags: [quiet_observer, animals_nature, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_alcohol, note_sexual_content, global_south, wild_animals, ecology, books_writing, wilderness, jungle, latin_america, hunting_fishing]
+  tags: [quiet_observer, animals_nature, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_alcohol, note_sexual_content, global_south, wild_animals, ecology, books_writing, wilderness, jungle, latin_america, hunting_fishing, hermit]
   first_choice_for: [global_south, jungle, latin_america]
   similar: [kheminguey-starik-i-more, arsenev-dersu-uzala, fedoseev-zloy-dukh-yambuya, steynbek-zhemchuzhina, martel-zhizn-pi, garsia-markes-sto-let-odinochestva]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1064,7 +1068,7 @@
   best_age: 12
   length: long
   main_themes: [myths]
-  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, mobility, limping, global_south, dogs, father, monsters, chosen_one, demigods]
+  tags: [outsider, joker, journey, magic_nearby, set_today, gripping, funny, ends_well, easy, boy_lead, some_romance, niche, note_animal_death, note_bullying, note_violence, note_abduction, mobility, limping, global_south, dogs, father, monsters, chosen_one, demigods, latin_america]
   first_choice_for: [demigods]
   similar: [riordan-pohititel-molniy, chokshi-aru-sha, alston-amari-i-bratstvo-nochi, blek-zheleznoe-ispytanie, zhvalevskiy-gimnaziya-13, stedman-skandar]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1100,6 +1104,8 @@
   hooks:
     quiet_joys: >-
       Как сшить индейское жилище, добыть огонь без спичек и узнать зверя по следу: целое лето в лесу, причём с чертежами.
+    survival: >-
+      Двое мальчишек ставят в лесу типи и учатся по-индейски добывать огонь и читать следы.
 
 - id: setterfild-trinadtsataya-skazka
   title: "Тринадцатая сказка"
@@ -1111,7 +1117,7 @@
   best_age: 16
   length: long
   main_themes: [family_secret, unsolved_mystery]
-  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, sibling_loss, twins, books_writing, balls_manors, gothic, literary_puzzle, plot_twist, unreliable_narrator]
+  tags: [quiet_observer, investigation, family_home, real_world, last_century, gripping, dark, twist, ends_bittersweet, moderate, woman_lead, no_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_suicide, note_self_harm, note_sexual_violence, note_mental_illness, note_neglect, note_domestic_abuse, note_violence, note_illness, sibling_loss, twins, books_writing, balls_manors, gothic, literary_puzzle, plot_twist, unreliable_narrator, bookshop]
   first_choice_for: [twins, gothic]
   similar: [dyumorye-rebekka, safon-ten-vetra, morton-dom-u-ozera, bronte-dzheyn-eyr, kollinz-zhenshchina-v-belom, lokhart-vinovata-lozh]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -1147,6 +1153,8 @@
       Одной и той же сопернице можно проигрывать годами, злиться на это и всё равно каждый раз выходить на корт за победой.
     emigration: >-
       Два года без мамы, чужой язык и один диван на двоих с отцом: у красивой истории успеха очень одинокое начало.
+    vocation: >-
+      Дело жизни Маша получила в детстве вместе с ракеткой, а право на него доказывала годами тренировок.
 
 - id: sharbonno-ispytanie
   title: "Испытание"
@@ -1219,7 +1227,7 @@
   best_age: 12
   length: long
   main_themes: [other_world, family_secret]
-  tags: [outsider, rebel, new_school_moving, family_home, magic_world, magic_nearby, set_today, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_domestic_abuse, note_bullying, note_neglect, note_abduction, fae, father, camp, parallel_worlds, magic_system, russian_fantasy]
+  tags: [outsider, rebel, new_school_moving, family_home, magic_world, magic_nearby, set_today, gripping, ends_bittersweet, easy, girl_lead, some_romance, teen_favourite, note_domestic_abuse, note_bullying, note_neglect, note_abduction, family_misfit, fae, father, camp, parallel_worlds, magic_system, russian_fantasy, human_flight]
   first_choice_for: [other_world, magic_system, russian_fantasy]
   similar: [gagloev-zertsaliya-illyuzion, messendzher-lunnyy-zhavoronok, sobol-dariteli-dar-ognya, taunsend-ispytaniya-morrigan-krou, emets-tanya-grotter-magicheskiy-kontrabas, kozinaki-avdyukhina-yarilina-rukopis, gir-rubinovaya-kniga, rouling-filosofskiy-kamen]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1271,7 +1279,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, war]
-  tags: [joker, dreamer, hard_times, among_friends, past_era, real_world, last_century, moving, warm, ends_tragically, moderate, boy_lead, much_romance, niche, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, friend_loss, leningrad_siege, second_world_war, soviet_life]
+  tags: [joker, dreamer, hard_times, among_friends, past_era, real_world, last_century, moving, warm, ends_tragically, moderate, boy_lead, much_romance, niche, note_war, note_death, note_loved_one_death, note_hunger, note_alcohol, friend_loss, leningrad_siege, second_world_war, soviet_life, saint_petersburg]
   similar: [balter-do-svidaniya-malchiki, vasilev-zavtra-byla-voyna, remark-tri-tovarishcha, dragunskiy-on-upal-na-travu, okudzhava-bud-zdorov-shkolyar]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1294,7 +1302,7 @@
   best_age: 16
   length: short
   main_themes: [space, comic_trouble]
-  tags: [dreamer, new_school_moving, future_science, set_in_future, funny, twist, thoughtful, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_alcohol, note_discrimination, satire, absurd, comic_science_fiction]
+  tags: [dreamer, new_school_moving, future_science, set_in_future, funny, twist, thoughtful, ends_bittersweet, easy, man_lead, some_romance, niche, note_death, note_alcohol, note_discrimination, satire, absurd, comic_science_fiction, black_humour, science_fiction_stories]
   similar: [lem-zvyozdnye-dnevniki, adams-avtostopom-po-galaktike, bredberi-chelovek-v-kartinkakh, saymak-zapovednik-goblinov, dal-absolyutno-neozhidannye-istorii, strugatskie-ponedelnik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1422,7 +1430,7 @@
   best_age: 13
   length: long
   main_themes: [teachers, comic_trouble]
-  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, parent_expectations, parental_neglect, imposed_career, father_conflict, distant_father, books_writing, theatre_film, running_swimming, father, supportive_adult, school_comedy, teacher_favouritism, acting_career, older_sister]
+  tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, parent_expectations, parental_neglect, imposed_career, father_conflict, distant_father, parent_disillusionment, books_writing, theatre_film, running_swimming, father, supportive_adult, school_comedy, teacher_favouritism, acting_career, older_sister]
   first_choice_for: [teachers, parents_conflict, parent_expectations, supportive_adult, theatre_film, school_comedy, teacher_favouritism, distant_father]
   similar: [shmidt-poka-normalno, korman-restart, draanen-privet-dzhuli, sashar-yamy, fayn-muchnye-mladentsy, sted-kogda-my-vstretimsya, dashevskaya-ya-ne-tormoz]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
@@ -1455,7 +1463,7 @@
   best_age: 12
   length: medium
   main_themes: [divorce, grief]
-  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, sibling_loss, absent_father, parent_affair, brother_loss, parent_disillusionment, fathers_new_family, father, dogs, supportive_adult]
+  tags: [protector, joker, family_home, big_passion, school_life, real_world, set_today, funny, warm, moving, ends_bittersweet, easy, boy_lead, no_romance, niche, note_loved_one_death, note_child_death, note_neglect, sibling_loss, absent_father, parent_affair, brother_loss, parent_disillusionment, fathers_new_family, suppressed_feelings, family_silent_grief, relative_at_war, father, dogs, supportive_adult, unathletic_beginner]
   first_choice_for: [divorce, sibling_loss, absent_father, brother_loss]
   similar: [gemaynhart-koyot-sanrayz, shmidt-bitvy-po-sredam, uilyamson-malchik-houp, kyoyper-otel-bolshaya-l, sted-shpion-i-lzhets, aleksander-krossover]
   confirmed_by: library-lists
@@ -1482,7 +1490,7 @@
   best_age: 14
   length: short
   main_themes: [orphan_adoption]
-  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, teen_parenthood, foster_sibling, father, village]
+  tags: [protector, outsider, family_home, school_life, real_world, set_today, moving, thoughtful, ends_tragically, easy, boy_lead, some_romance, sure_hit, note_child_death, note_loved_one_death, note_domestic_abuse, note_violence, note_bullying, note_drugs, note_alcohol, note_sexual_violence, note_suicide_mention, foster_family, teen_parenthood, foster_sibling, father, village, tearjerker]
   first_choice_for: [foster_family, teen_parenthood, foster_sibling]
   similar: [shmidt-poka-normalno, ness-golos-monstra, hinton-izgoi, pitcher-moya-sestra, son-mindal, khanipaev-tipa-ya, ponomareva-boishsya-li-ty-temnoty]
   confirmed_by: https://beta.livelib.ru/review/5607493-obretaya-yupiter-geri-shmidt
@@ -1504,7 +1512,7 @@
   best_age: 14
   length: long
   main_themes: [unsafe_home, art_music]
-  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, troublemaker_label, drinking_father, shouting_father, labelled_bad, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds, teacher_favouritism, older_brother, art_history]
+  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, troublemaker_label, drinking_father, shouting_father, labelled_bad, relative_at_war, limb_loss, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds, teacher_favouritism, older_brother, art_history]
   first_choice_for: [new_kid, unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing, troublemaker_label, unfair_teacher, older_brother, shouting_father, labelled_bad]
   similar: [shmidt-bitvy-po-sredam, svingen-ballada-o-slomannom-nose, hinton-izgoi, zusak-podpesok, pitcher-moya-sestra, khanipaev-tipa-ya]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
@@ -1521,6 +1529,8 @@
       Учительница замечает то, что Дуг прячет от всех, — он почти не умеет читать, — и помогает так, чтобы ему не пришлось краснеть.
     siblings: >-
       Один брат Дуга слывёт вором, другой возвращается с войны тяжело раненным, и обоих он узнаёт заново.
+    self_acceptance: >-
+      Город заранее записал Дуга в хулиганы, а он с карандашом в руке выясняет, кто он на самом деле.
 
 - id: shmitt-oskar-i-rozovaya-dama
   title: "Оскар и Розовая Дама"
@@ -1532,7 +1542,7 @@
   best_age: 15
   length: short
   main_themes: [illness_disability, big_questions]
-  tags: [thinker, joker, real_world, set_today, moving, thoughtful, warm, ends_tragically, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_child_death, cancer, hospital_stay, death_anxiety, faith, medicine, philosophy, elderly_friend]
+  tags: [thinker, joker, real_world, set_today, moving, thoughtful, warm, ends_tragically, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_child_death, cancer, hospital_stay, death_anxiety, own_cancer, faith, medicine, philosophy, elderly_friend, simple_russian, single_sitting, spiritual_search, tearjerker]
   first_choice_for: [cancer, hospital_stay, big_questions, faith]
   similar: [ness-golos-monstra, gorder-apelsinovaya-devushka, kavamura-esli-vse-koshki-v-mire-ischeznut, sent-ekzyuperi-malenkiy-prints, grin-vinovaty-zvezdy, bakman-babushka-velela-klanyatsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1556,7 +1566,7 @@
   best_age: 14
   length: short
   main_themes: [war]
-  tags: [protector, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, easy, man_lead, no_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_hunger, note_abduction, note_persecution, note_alcohol, foster_family, trauma_recovery, second_world_war, father, front_line, kidnapping, prison_escape]
+  tags: [protector, hard_times, real_world, last_century, moving, thoughtful, ends_bittersweet, easy, man_lead, no_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_hunger, note_abduction, note_persecution, note_alcohol, foster_family, trauma_recovery, second_world_war, father, front_line, kidnapping, prison_escape, single_sitting, nobel_laureates]
   first_choice_for: [war, second_world_war]
   similar: [vasilev-a-zori-zdes-tikhie, bogomolov-ivan, polevoy-povest-o-nastoyashchem-cheloveke, kondratev-sashka, tsinberg-sedmaya-simfoniya, verkin-oblachnyy-polk, remark-na-zapadnom-fronte-bez-peremen]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -1578,7 +1588,7 @@
   best_age: 16
   length: medium
   main_themes: [peer_pressure, first_love]
-  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, note_alcohol, public_shame, class_boycott, bullying_witness, school_romance, mocked_couple]
+  tags: [quiet_observer, rebel, school_life, real_world, set_today, gripping, dark, easy, girl_lead, boy_lead, much_romance, niche, note_bullying, note_violence, note_alcohol, public_shame, class_boycott, bullying_witness, school_romance, mocked_couple, befriending_outcast, russian_romance]
   first_choice_for: [class_boycott, bullying_witness]
   similar: [dzheyn-tvoyo-serdtse-budet-razbito, shcherbakova-vam-i-ne-snilos, oliver-prezhde-chem-ya-upadu, verkin-drug-aprel, braun-spisok-nenavisti, anderson-govori]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1629,7 +1639,7 @@
   best_age: 15
   length: short
   main_themes: [prejudice]
-  tags: [rebel, outsider, past_era, real_world, long_ago, funny, thoughtful, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, play, classic, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, girls_rights, satire, languages]
+  tags: [rebel, outsider, past_era, real_world, long_ago, funny, thoughtful, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, niche, play, classic, note_alcohol, note_discrimination, note_suicide_mention, rich_and_poor, girls_rights, satire, languages, nobel_laureates]
   similar: [vudkhaus-familnaya-chest-vusterov, uebster-dlinnonogiy-dyadyushka, ostin-emma, ibsen-kukolnyy-dom, rostan-sirano-de-berzherak, kheyer-velikolepnaya-sofi, gorin-tot-samyy-myunkhgauzen]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1651,7 +1661,7 @@
   best_age: 11
   length: medium
   main_themes: [animal_heroes]
-  tags: [joker, thinker, school_life, investigation, magic_nearby, set_today, funny, warm, ends_well, easy, creature_lead, girl_lead, no_romance, teen_favourite, note_bullying, cats, young_detectives, reluctant_reader, animal_comedy, comic_mystery]
+  tags: [joker, thinker, school_life, investigation, magic_nearby, set_today, funny, warm, ends_well, easy, creature_lead, girl_lead, no_romance, teen_favourite, note_bullying, cats, young_detectives, reluctant_reader, animal_comedy, comic_mystery, body_swap, animal_communication]
   first_choice_for: [animal_heroes, cats, reluctant_reader, animal_comedy, comic_mystery]
   similar: [starobinets-zverskiy-detektiv, heyg-byt-kotom, brandis-prevrashchenie-karaga, hanter-stan-dikim, tornton-otel-posledniy-shans, gelliko-dzhenni]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -1756,7 +1766,7 @@
   best_age: 14
   length: long
   main_themes: [swashbuckling]
-  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, twist, ends_bittersweet, demanding, man_lead, some_romance, niche, note_death, note_violence, note_persecution, note_abduction, note_discrimination, note_war, note_loved_one_death, note_alcohol, pirates, sea, desert_island, treasure]
+  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, twist, ends_bittersweet, demanding, man_lead, some_romance, niche, note_death, note_violence, note_persecution, note_abduction, note_discrimination, note_war, note_loved_one_death, note_alcohol, pirates, sea, desert_island, treasure, long_novel]
   similar: [sabatini-odisseya-kapitana-blada, dyuma-graf-monte-kristo, stivenson-ostrov-sokrovishch, vern-deti-kapitana-granta, rid-vsadnik-bez-golovy]
   confirmed_by: https://github.com/NadezdaI/find_my_book
   annotation: >-
@@ -1828,7 +1838,7 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability]
-  tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, psychotherapy, psychosis, mind, drawing, sea, medicine]
+  tags: [dreamer, family_home, real_world, set_today, thoughtful, moving, dark, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_mental_illness, note_suicide, note_self_harm, note_frightening, psychotherapy, psychosis, mind, drawing, sea, medicine, unreliable_narrator]
   first_choice_for: [psychosis]
   similar: [zappia-ya-tebya-vydumala, grin-cherepahi, ness-golos-monstra, heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona]
   confirmed_by: https://beta.livelib.ru/review/5310424-bezdna-chellendzhera-nil-shusterman
@@ -1927,7 +1937,7 @@
   best_age: 15
   length: medium
   main_themes: [unsolved_mystery, grief]
-  tags: [protector, outsider, new_school_moving, investigation, uncanny_world, set_today, dark, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_suicide, note_frightening, sibling_loss, afterlife, ghosts, grandparents, monster_hunters]
+  tags: [protector, outsider, new_school_moving, investigation, uncanny_world, set_today, dark, gripping, twist, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_suicide, note_frightening, sibling_loss, brother_loss, afterlife, ghosts, grandparents, monster_hunters, mystery_hotel]
   first_choice_for: [sibling_loss, afterlife]
   similar: [shvab-eta-svirepaya-pesnya, straud-krichashchaya-lestnitsa, bleyk-anna-v-krovavo-alom, riggz-dom-strannyh-detey, gir-zilber, rodzherson-magiya-shipov]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1978,7 +1988,7 @@
   best_age: 14
   length: medium
   main_themes: [family_secret, real_scare]
-  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, speech, orphanage, ghosts, balls_manors, mother, afterlife, haunted_house, gothic, death_character]
+  tags: [outsider, rebel, new_school_moving, family_home, uncanny_world, timeless, dark, scary, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_child_death, note_frightening, note_bullying, note_suicide, note_violence, note_mental_illness, speech, orphanage, ghosts, balls_manors, mother, afterlife, haunted_house, gothic, death_character, parents_past, mild_horror]
   first_choice_for: [haunted_house, gothic]
   similar: [harding-pesnya-kukushki, riggz-dom-strannyh-detey, kreyg-dom-soli-i-pechali, geyman-istoriya-s-kladbishchem, safon-marina, okse-nochnoy-sadovnik]
   confirmed_by: https://github.com/MARI-posa/find_my_book
@@ -2004,7 +2014,7 @@
   best_age: 12
   length: medium
   main_themes: [real_scare, special_gift]
-  tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife, monster_hunters, mild_horror]
+  tags: [outsider, adventurer, journey, uncanny_world, set_today, scary, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_frightening, note_death, note_child_death, note_abduction, ghosts, afterlife, monster_hunters, mild_horror, photography]
   first_choice_for: [special_gift, ghosts, mild_horror]
   similar: [arden-tumannaya-dolina, straud-krichashchaya-lestnitsa, geyman-istoriya-s-kladbishchem, uayt-nochnye-tetradi, bitti-serafina-i-chyornyy-plashch, shvab-gallant, hiks-dnevnik-propavshey-primrouz]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2027,7 +2037,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, vocation]
-  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, note_sexual_violence, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor, gothic, women_in_science, girl_in_disguise, historical_romance]
+  tags: [rebel, thinker, past_era, big_passion, investigation, uncanny_world, long_ago, gripping, dark, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_illness, note_abduction, note_discrimination, note_frightening, note_sexual_violence, medicine, girls_rights, dark_academia, balls_manors, rich_and_poor, gothic, women_in_science, girl_in_disguise, historical_romance, arranged_marriage]
   first_choice_for: [girls_rights, medicine, women_in_science, historical_romance]
   similar: [maniskalko-ohota-na-dzheka-potroshitelya, ibanez-o-chyom-molchit-reka, biti-krov-i-lunnyy-svet, harding-derevo-lzhi, kreyg-dom-soli-i-pechali, shelli-frankenshteyn]
   annotation: >-
@@ -2093,7 +2103,7 @@
   best_age: 15
   length: long
   main_themes: [magic_creatures]
-  tags: [outsider, rebel, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_animal_death, note_persecution, note_domestic_abuse, note_sexual_violence, note_abduction, note_discrimination, dragons, warrior_girl, royal_court, father]
+  tags: [outsider, rebel, magic_world, timeless, gripping, twist, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_death, note_loved_one_death, note_violence, note_animal_death, note_persecution, note_domestic_abuse, note_sexual_violence, note_abduction, note_discrimination, dragons, warrior_girl, royal_court, father, arranged_marriage]
   first_choice_for: [magic_creatures, dragons, warrior_girl]
   similar: [tahir-ugolyok-v-peple, maas-steklyannyy-tron, hartman-serafina, ahdie-yarost-i-rassvet, adeyemi-deti-krovi-i-kostey]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2162,7 +2172,7 @@
   best_age: 15
   length: long
   main_themes: [science, unsolved_mystery]
-  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, niche, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war, mathematics, history_nonfiction]
+  tags: [thinker, investigation, real_world, long_ago, last_century, gripping, thoughtful, ends_well, moderate, no_romance, niche, popular_science, true_story, note_death, note_war, note_suicide, note_violence, note_discrimination, ciphers, hackers, spies, maths_physics, second_world_war, mathematics, history_nonfiction, scientist_biography]
   first_choice_for: [ciphers, history_nonfiction]
   similar: [litvak-komu-nuzhna-matematika, mitnik-prizrak-v-seti, orlin-matematika-s-duratskimi-risunkami, kin-ischezayushchaya-lozhka, piperski-konstruirovanie-yazykov, po-zolotoy-zhuk]
   confirmed_by: https://theoryandpractice.ru/posts/16163-biblioteka-tp-6-knig-o-kriptografii-shifrakh-i-dramakh-taynopisi
@@ -2185,7 +2195,7 @@
   best_age: 15
   length: medium
   main_themes: [magic_love]
-  tags: [dreamer, rebel, on_their_own, magic_nearby, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_violence, note_hunger, east_asia, runaway, disaster, japan, manga_anime, light_novel]
+  tags: [dreamer, rebel, on_their_own, magic_nearby, set_today, moving, gripping, ends_bittersweet, easy, boy_lead, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_violence, note_hunger, east_asia, runaway, disaster, japan, manga_anime, light_novel, elemental_magic]
   first_choice_for: [runaway]
   similar: [sinkay-tvoyo-imya, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, sanderson-yumi-i-ukrotitel-koshmarov, o-devushka-kotoraya-upala-v-more]
   annotation: >-
@@ -2207,7 +2217,7 @@
   best_age: 16
   length: short
   main_themes: [loneliness, animal_friend]
-  tags: [quiet_observer, animals_nature, family_home, real_world, set_today, warm, moving, ends_well, easy, creature_lead, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_animal_death, note_mental_illness, note_sexual_violence, friend_loss, cats, east_asia, drawing, japan, stray_animals]
+  tags: [quiet_observer, animals_nature, family_home, real_world, set_today, warm, moving, ends_well, easy, creature_lead, woman_lead, some_romance, sure_hit, short_stories, note_loved_one_death, note_animal_death, note_mental_illness, note_sexual_violence, friend_loss, cats, east_asia, drawing, japan, stray_animals, creative_block, manga_anime]
   first_choice_for: [loneliness, cats]
   similar: [arikava-khroniki-stranstvuyushchego-kota, kavamura-esli-vse-koshki-v-mire-ischeznut, aoyama-vy-naydyote-eto-v-biblioteke, yagisava-dni-v-knizhnom-morisaki, uells-kot-po-imeni-alfi, natsukava-kot-kotoryy-lyubil-knigi]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -2286,7 +2296,7 @@
   best_age: 12
   length: short
   main_themes: [science]
-  tags: [thinker, animals_nature, real_world, timeless, funny, thoughtful, ends_well, easy, no_romance, niche, popular_science, biology, illustrated_book, evolution, curious_facts]
+  tags: [thinker, animals_nature, real_world, timeless, funny, thoughtful, ends_well, easy, no_romance, niche, popular_science, biology, illustrated_book, evolution, curious_facts, human_body, critical_thinking]
   first_choice_for: [science, biology, evolution, curious_facts]
   similar: [ryazanskiy-mozhno-li-zabit-gvozd, brusatti-vremya-dinozavrov, manro-a-chto-esli, hoking-dzhordzh-i-tayny-vselennoy, donner-tayny-anatomii, kelli-evolyutsiya-kelpurnii]
   annotation: >-
@@ -2328,7 +2338,7 @@
   best_age: 13
   length: long
   main_themes: [grief, orphan_adoption]
-  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, foster_family, psychotherapy, both_parents_loss, sudden_loss, reading_people, foster_sibling, gifted, biology]
+  tags: [thinker, outsider, new_school_moving, family_home, real_world, set_today, moving, warm, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, parent_loss, foster_family, psychotherapy, both_parents_loss, sudden_loss, reading_people, foster_sibling, emotional_numbness, gifted, biology]
   first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, gifted, both_parents_loss, sudden_loss]
   similar: [bendzhamin-doklad-o-meduzah, gemaynhart-koyot-sanrayz, palasio-chudo, dreyper-privet-davay-pogovorim, sabitova-gde-net-zimy, spinelli-stargerl]
   confirmed_by: http://zachtenie.by/books/ya-schitayu-po-7
@@ -2341,6 +2351,8 @@
       Хозяйка маникюрного салона, таксист и никудышный психолог только притворялись для опеки, что у Ивы есть дом. И как-то втянулись.
     being_different: >-
       Ива обожает кожные болезни, растения и число семь. Делаться обычной, чтобы её полюбили, ей так и не понадобится.
+    low_mood: >-
+      После гибели родителей Иве не хочется ничего. Интерес к жизни возвращается медленно, вместе с ростками нового сада.
 
 - id: sluzhitel-dni-saveliya
   title: "Дни Савелия"
@@ -2377,7 +2389,7 @@
   best_age: 13
   length: medium
   main_themes: [self_acceptance, comic_trouble]
-  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, step_parent, mocked_as_nerd, betrayed_a_friend, stepmother, fashion, lies, girls_friendship, gifted, friends_drifting, school_popularity, friend_reconciliation, fame, best_friend_quarrel]
+  tags: [outsider, joker, school_life, big_passion, real_world, set_today, funny, warm, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, step_parent, mocked_as_nerd, betrayed_a_friend, stepmother, fashion, lies, girls_friendship, gifted, friends_drifting, school_popularity, friend_reconciliation, fame, best_friend_quarrel, hair_and_glasses]
   first_choice_for: [self_acceptance, friend_reconciliation, comic_trouble, fashion, mocked_as_nerd, best_friend_quarrel]
   similar: [kebot-dnevniki-printsessy, sagg-devushka-online, veydzhenen-populyarnost, uilson-devchonki-i-lyubov, dzhin-tokio-dolgo-i-schastlivo, bove-korolevishny, kinsella-v-poiskah-odri]
   confirmed_by: https://eksmo.ru/amp/selections/-ID2925094
@@ -2406,7 +2418,7 @@
   best_age: 16
   length: long
   main_themes: [poverty, growing_up]
-  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, in_shadow, drinking_father, working_for_family, poverty_shame, books_writing, mother, rich_and_poor, father, young_writer]
+  tags: [dreamer, quiet_observer, family_home, past_era, real_world, long_ago, last_century, moving, inspiring, warm, ends_well, moderate, girl_lead, some_romance, sure_hit, classic, note_alcohol, note_loved_one_death, note_child_death, note_death, note_sexual_violence, note_sexual_content, note_hunger, note_discrimination, note_corporal_punishment, drinking_parent, parent_loss, in_shadow, drinking_father, working_for_family, poverty_shame, addiction, books_writing, mother, rich_and_poor, father, young_writer, purpose_of_study, american_literature]
   first_choice_for: [poverty, drinking_parent, growing_up, drinking_father, working_for_family]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, li-ubit-peresmeshnika, saroyan-chelovecheskaya-komediya, smit-ya-zakhvatyvayu-zamok, kronin-yunye-gody, kidd-taynaya-zhizn-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2499,6 +2511,8 @@
       Кассандра любит того, кто думает о другой, и не согласна быть для него утешением.
     family_warmth: >-
       В замке холодно и нечего подать к чаю, зато такой родни нет больше ни у кого.
+    art_music: >-
+      Кассандра учится писать, заполняя тетрадь за тетрадью, пока её отец-писатель годами не может начать новую книгу.
 
 - id: sniket-skvernoe-nachalo
   title: "Скверное начало"
@@ -2586,7 +2600,7 @@
   best_age: 14
   length: long
   main_themes: [intrigue, comic_trouble]
-  tags: [joker, protector, past_era, journey, real_world, long_ago, funny, inspiring, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_sexual_violence, global_south, satire, rich_and_poor, heist]
+  tags: [joker, protector, past_era, journey, real_world, long_ago, funny, inspiring, warm, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_persecution, note_sexual_violence, global_south, satire, rich_and_poor, heist, genies]
   first_choice_for: [global_south]
   similar: [ilf-petrov-dvenadtsat-stulev, filatov-pro-fedota-streltsa, pratchett-derzhi-marku, genri-vozhd-krasnokozhikh, gorin-tot-samyy-myunkhgauzen]
   confirmed_by: https://github.com/Shchushch/find_my_book
@@ -2611,7 +2625,7 @@
   best_age: 17
   length: short
   main_themes: [injustice_repression]
-  tags: [quiet_observer, hard_times, past_era, real_world, last_century, dark, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_persecution, note_hunger, note_abduction, note_death, note_profanity, note_violence, note_child_death, stalin_terror]
+  tags: [quiet_observer, hard_times, past_era, real_world, last_century, dark, thoughtful, ends_bittersweet, demanding, man_lead, no_romance, niche, classic, school_curriculum, note_persecution, note_hunger, note_abduction, note_death, note_profanity, note_violence, note_child_death, stalin_terror, nobel_laureates]
   first_choice_for: [stalin_terror]
   similar: [ginzburg-krutoy-marshrut, vladimov-vernyy-ruslan, frankl-skazat-zhizni-da, chukovskaya-sofya-petrovna, yakhina-zuleykha-otkryvaet-glaza]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2631,7 +2645,7 @@
   best_age: 16
   length: medium
   main_themes: [being_different, friendship]
-  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, note_animal_death, emotional_numbness, east_asia, mind, anger, mother, first_friend, korea, unlikely_friends]
+  tags: [outsider, school_life, among_friends, real_world, set_today, moving, thoughtful, gripping, ends_well, easy, boy_lead, some_romance, teen_favourite, note_violence, note_death, note_loved_one_death, note_child_death, note_suicide, note_bullying, note_animal_cruelty, note_illness, note_profanity, note_alcohol, note_sexual_content, note_animal_death, emotional_numbness, east_asia, mind, anger, mother, first_friend, korea, unlikely_friends, befriending_outcast]
   first_choice_for: [emotional_numbness]
   similar: [heddon-ubiystvo-sobaki, kiz-tsvety-dlya-eldzhernona, sumino-khochu-sest-tvoyu-podzheludochnuyu, tsudzimura-odinokiy-zamok, shmidt-obretaya-yupiter, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://beta.livelib.ru/review/3526024-mindal-son-von-phjon
@@ -2677,7 +2691,7 @@
   best_age: 17
   length: medium
   main_themes: [first_love, loved_one_ill]
-  tags: [dreamer, protector, among_friends, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, man_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_illness, note_loved_one_death, note_child_death, note_alcohol, dementia, love_triangle, rich_and_poor, memory_loss, summer_romance, love_and_illness, forbidden_love, boy_in_love]
+  tags: [dreamer, protector, among_friends, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, man_lead, woman_lead, much_romance, sure_hit, note_sexual_content, note_illness, note_loved_one_death, note_child_death, note_alcohol, dementia, love_triangle, rich_and_poor, memory_loss, summer_romance, love_and_illness, forbidden_love, boy_in_love, tearjerker]
   first_choice_for: [dementia, love_and_illness]
   similar: [sparks-speshi-lyubit, makkalou-poyushchie-v-ternovnike, grin-vinovaty-zvezdy, kavaguti-poka-ne-ostyl-kofe, forman-esli-ya-ostanus, gorder-apelsinovaya-devushka, dzhenova-navek-elis]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -2700,7 +2714,7 @@
   best_age: 15
   length: medium
   main_themes: [divorce, first_love]
-  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, cancer, parent_loss, absent_father, parent_illness, loss_after_illness, father_conflict, caring_for_parent, parent_cancer, father_illness, anger_at_family, father, music, faith, anger, summer_romance, classical_music, music_school_doubts]
+  tags: [rebel, summer_holidays, family_home, real_world, set_today, moving, warm, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_alcohol, note_violence, note_sexual_violence, cancer, parent_loss, absent_father, parent_illness, loss_after_illness, father_conflict, caring_for_parent, parent_cancer, father_illness, anger_at_family, father, music, faith, anger, summer_romance, classical_music, music_school_doubts, tearjerker]
   first_choice_for: [divorce, father, summer_romance, father_conflict, caring_for_parent, anger_at_family]
   similar: [metson-leto-vtorogo-shansa, han-etim-letom, dessen-chto-takoe-navsegda, uelch-lyubov-i-morozhenoe, fitspatrik-moya-zhizn-po-sosedstvu, sparks-speshi-lyubit, forman-esli-ya-ostanus]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -2715,6 +2729,8 @@
       Три года молчания и одно лето, чтобы Ронни заново познакомилась с собственным отцом.
     grief: >-
       Времени с отцом оказалось меньше, чем думала Ронни, но его музыка остаётся с ней.
+    art_music: >-
+      Ронни бросила пианино назло отцу, но обида на человека и любовь к музыке живут отдельно.
   hooks:
     first_love: >-
       Знакомство начинается с опрокинутой газировки, а продолжается ночными дежурствами у гнезда морской черепахи.
@@ -2730,7 +2746,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love]
-  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, cancer, faith, theatre_film, love_and_illness, boy_in_love, mocked_couple, tearjerker]
+  tags: [joker, school_life, among_friends, real_world, last_century, moving, warm, ends_tragically, easy, boy_lead, much_romance, teen_favourite, note_illness, note_loved_one_death, note_child_death, cancer, faith, theatre_film, love_and_illness, boy_in_love, mocked_couple, tearjerker, leaving_school, befriending_outcast, bad_boy_romance]
   first_choice_for: [faith, love_and_illness, tearjerker]
   similar: [grin-vinovaty-zvezdy, kuk-polnochnoe-solntse, forman-esli-ya-ostanus, sumino-khochu-sest-tvoyu-podzheludochnuyu, daveniya-belaya-kak-moloko, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -2763,6 +2779,8 @@
   retellings:
     vocation: >-
       Мэгги считала себя самой заурядной в семье, пока кто-то не потратил время и не показал ей, как ловить свет объективом.
+    art_music: >-
+      На маленьком острове шестнадцатилетняя Мэгги учится фотографировать и находит свой способ смотреть на мир.
   hooks:
     first_love: >-
       Остров, куда ходит только паром, худшая зима в жизни — и парень, который смотрит на Мэгги без тени осуждения.
@@ -2778,7 +2796,7 @@
   best_age: 13
   length: medium
   main_themes: [being_different, peer_pressure]
-  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame, class_boycott, bullying_witness, friend_stayed_silent, home_schooling, school_popularity, false_persona, school_romance, boy_in_love, befriending_outcast, first_relationship, mocked_couple]
+  tags: [outsider, quiet_observer, school_life, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, public_shame, class_boycott, bullying_witness, friend_stayed_silent, betrayed_a_friend, rejected_by_class, failed_to_speak, home_schooling, school_popularity, false_persona, school_romance, boy_in_love, befriending_outcast, first_relationship, mocked_couple]
   first_choice_for: [peer_pressure, being_different, class_boycott, school_popularity, befriending_outcast, first_relationship, mocked_couple]
   similar: [draanen-privet-dzhuli, sloun-ya-schitayu-po-7, nikolskaya-ya-uedu-zhit-v-sviter, palasio-chudo, almond-menya-zovut-mina, grin-bumazhnye-goroda]
   confirmed_by: https://www.livelib.ru/book/1002952107/reviews-zvezdnaya-devochka-dzherri-spinelli
@@ -2797,6 +2815,8 @@
       Старгерл приходит в школу после домашнего обучения и не знает ни одного неписаного правила.
     self_acceptance: >-
       Ради любимого человека Старгерл пробует стать обыкновенной. Счастливее от этого не делается никто.
+    betrayal: >-
+      Когда от Старгерл отворачивается школа, влюблённому в неё парню не хватает смелости встать рядом.
 
 - id: springer-enola-holms
   title: "Энола Холмс и маркиз в мышеловке"
@@ -2810,7 +2830,7 @@
   best_age: 12
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [rebel, thinker, investigation, past_era, on_their_own, real_world, long_ago, gripping, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_hunger, note_discrimination, note_death, young_detectives, ciphers, girls_rights, runaway, balls_manors, mother, missing_person, period_mystery]
+  tags: [rebel, thinker, investigation, past_era, on_their_own, real_world, long_ago, gripping, inspiring, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_neglect, note_hunger, note_discrimination, note_death, absent_mother, young_detectives, ciphers, girls_rights, runaway, balls_manors, mother, missing_person, period_mystery]
   first_choice_for: [unsolved_mystery, young_detectives, missing_person, period_mystery]
   similar: [vudfayn-tayna-zavodnogo-vorobya, stivens-sovsem-ne-zhenskoe-ubiystvo, leyn-oblako-smerti, pulman-rubin-vo-mgle, doyl-priklyucheniya-sherloka-kholmsa, glison-mehanicheskiy-skarabey, bredli-sladost-na-korochke-piroga]
   annotation: >-
@@ -2908,7 +2928,7 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, note_animal_death, sea, global_south, around_the_world, navy]
+  tags: [adventurer, journey, big_passion, past_era, real_world, long_ago, inspiring, ends_well, demanding, boy_lead, no_romance, dated, classic, note_war, note_death, note_discrimination, note_alcohol, note_violence, note_child_death, note_animal_death, sea, global_south, around_the_world, navy, military_service]
   similar: [kipling-otvazhnye-moreplavateli, vern-deti-kapitana-granta, pikul-malchiki-s-bantikami, kheyerdal-kon-tiki, kaverin-dva-kapitana]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -3021,7 +3041,7 @@
   best_age: 16
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, joker, investigation, real_world, last_century, funny, twist, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_suicide, note_animal_death, note_alcohol, closed_circle, great_detective]
+  tags: [thinker, joker, investigation, real_world, last_century, funny, twist, ends_well, moderate, man_lead, some_romance, niche, classic, note_death, note_suicide, note_animal_death, note_alcohol, closed_circle, great_detective, comic_mystery]
   similar: [staut-zolotye-pauki, kristi-smert-na-nile, simenon-trubka-megre, doyl-priklyucheniya-sherloka-kholmsa, vudkhaus-familnaya-chest-vusterov, stivenson-kazhdyy-v-nashey-seme]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3083,7 +3103,7 @@
   best_age: 16
   length: medium
   main_themes: [animal_friend]
-  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, pet_loss, cancer, dog_loss, dogs, father, motor_racing]
+  tags: [protector, thinker, family_home, animals_nature, real_world, set_today, moving, warm, thoughtful, ends_bittersweet, moderate, creature_lead, man_lead, some_romance, sure_hit, note_animal_death, note_loved_one_death, note_illness, note_sexual_content, note_sexual_violence, note_alcohol, note_animal_cruelty, pet_loss, cancer, dog_loss, dogs, father, motor_racing, tearjerker]
   first_choice_for: [pet_loss, dog_loss, motor_racing]
   similar: [kemeron-zhizn-i-tsel-sobaki, grogen-marli-i-my, arikava-khroniki-stranstvuyushchego-kota, van-pelt-neobychayno-umnye-sozdaniya, sluzhitel-dni-saveliya, bouen-kot-po-imeni-bob]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3181,7 +3201,7 @@
   best_age: 12
   length: medium
   main_themes: [bullying, friendship]
-  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, family_money_loss, hurtful_nickname, replaced_by_friend, fear_for_family, friends_drifting, lies, mother, moving_house]
+  tags: [quiet_observer, new_school_moving, school_life, investigation, real_world, set_today, twist, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_illness, family_money_loss, hurtful_nickname, replaced_by_friend, fear_for_family, friend_stayed_silent, friends_drifting, lies, mother, moving_house, plot_twist, unreliable_narrator]
   first_choice_for: [bullying, lies, family_money_loss, hurtful_nickname, replaced_by_friend]
   similar: [tompson-malchik-zolotaya-rybka, shtaynkhyofel-riko-oskar, shmidt-bitvy-po-sredam, korman-restart, voltts-alyaska, stanishich-volk]
   annotation: >-
@@ -3195,6 +3215,8 @@
       За шпионскими играми удобно прятать то, чего боишься на самом деле, но только до поры.
     poverty: >-
       Папа потерял работу, дом пришлось продать, и Джордж старательно делает вид, что всё это мелочи.
+    betrayal: >-
+      Лучший друг пересел за стол к крутым и молчит, когда Джорджа дразнят. Но в столовой есть и другие столы.
 
 - id: stedman-skandar
   title: "Скандар. Похититель единорогов"
@@ -3257,7 +3279,7 @@
   best_age: 15
   length: short
   main_themes: [friendship]
-  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, note_sexual_violence, friend_loss, intellectual_disability, rich_and_poor, nobel_laureates]
+  tags: [protector, outsider, among_friends, hard_times, real_world, last_century, moving, dark, thoughtful, ends_tragically, easy, man_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_violence, note_discrimination, note_alcohol, note_sexual_violence, friend_loss, intellectual_disability, rich_and_poor, nobel_laureates, american_literature]
   similar: [kiz-tsvety-dlya-eldzhernona, li-ubit-peresmeshnika, kheminguey-starik-i-more, hinton-izgoi, myuray-umnik, remark-tri-tovarishcha]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3280,7 +3302,7 @@
   best_age: 16
   length: short
   main_themes: [temptation]
-  tags: [protector, rebel, family_home, journey, real_world, timeless, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, global_south, treasure, latin_america]
+  tags: [protector, rebel, family_home, journey, real_world, timeless, dark, thoughtful, ends_tragically, moderate, man_lead, no_romance, niche, classic, note_child_death, note_loved_one_death, note_death, note_violence, note_domestic_abuse, note_discrimination, rich_and_poor, global_south, treasure, latin_america, nobel_laureates]
   similar: [steynbek-o-myshakh-i-lyudyakh, kheminguey-starik-i-more, sepulveda-starik-kotoryy-chital, gogol-portret, pushkin-pikovaya-dama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -3330,7 +3352,7 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [quiet_observer, thinker, investigation, school_life, past_era, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_discrimination, note_suicide_mention, note_bullying, young_detectives, boarding_school, closed_circle, girls_friendship, period_mystery, cozy_mystery]
+  tags: [quiet_observer, thinker, investigation, school_life, past_era, real_world, last_century, gripping, twist, ends_well, easy, girl_lead, no_romance, sure_hit, note_death, note_child_death, note_discrimination, note_suicide_mention, note_bullying, school_abroad, young_detectives, boarding_school, closed_circle, girls_friendship, period_mystery, cozy_mystery, dark_academia]
   first_choice_for: [whodunit, boarding_school, closed_circle, young_detectives, period_mystery, cozy_mystery]
   similar: [vudfayn-tayna-zavodnogo-vorobya, springer-enola-holms, kleverli-dnevnik-propavshey-sestry, bredli-sladost-na-korochke-piroga, kristi-ubiystvo-v-vostochnom-ekspresse, chayld-posmotri-mne-v-glaza, bredli-polnoch-v-otele-barkli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3356,7 +3378,7 @@
   best_age: 15
   length: short
   main_themes: [unsolved_mystery, temptation]
-  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters, gothic, human_experiments, single_sitting, classic_horror]
+  tags: [thinker, investigation, past_era, uncanny_world, long_ago, dark, twist, thoughtful, ends_tragically, demanding, man_lead, no_romance, sure_hit, classic, note_death, note_suicide, note_violence, note_frightening, mind, monsters, gothic, human_experiments, single_sitting, classic_horror, doubles]
   first_choice_for: [temptation, single_sitting, classic_horror]
   similar: [uayld-portret-doriana-greya, shelli-frankenshteyn, uells-chelovek-nevidimka, stoker-drakula, doyl-sobaka-baskerviley, gogol-portret]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3395,6 +3417,8 @@
       Рассказчик клянётся не врать и заранее сообщает, где в книге будут трупы. Обвести тебя вокруг пальца это ему не помешает.
     family_secret: >-
       Название не шутка: своя история найдётся у брата, у мамы, у тёти и у самого Эрнеста.
+    comic_trouble: >-
+      Рассказчик так честен, что заранее сообщает, на каких страницах будут трупы.
 
 - id: stivenson-ostrov-sokrovishch
   title: "Остров сокровищ"
@@ -3406,7 +3430,7 @@
   best_age: 12
   length: medium
   main_themes: [swashbuckling]
-  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_abduction, pirates, treasure, sea, desert_island]
+  tags: [adventurer, journey, past_era, real_world, long_ago, gripping, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_abduction, pirates, treasure, sea, desert_island, foreign_classics]
   first_choice_for: [swashbuckling, sea, pirates, treasure]
   similar: [sabatini-odisseya-kapitana-blada, vern-pyatnadtsatiletniy-kapitan, po-zolotoy-zhuk, doyl-zateryannyy-mir, nilson-piraty-ledovogo-morya, shtilmark-naslednik-iz-kalkutty, dyuma-tri-mushketyora]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3455,7 +3479,7 @@
   best_age: 16
   length: long
   main_themes: [real_scare]
-  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, note_suicide, note_sexual_violence, vampires, team_of_friends, monster_hunters, gothic, classic_horror]
+  tags: [protector, investigation, journey, past_era, uncanny_world, long_ago, scary, dark, gripping, ends_well, demanding, man_lead, woman_lead, some_romance, sure_hit, classic, diary_form, note_death, note_child_death, note_loved_one_death, note_violence, note_frightening, note_abduction, note_mental_illness, note_animal_death, note_suicide_mention, note_drugs, note_suicide, note_sexual_violence, vampires, team_of_friends, monster_hunters, gothic, classic_horror, foreign_classics]
   first_choice_for: [vampires, gothic, classic_horror]
   similar: [shelli-frankenshteyn, stivenson-dzhekil-i-khayd, tolstoy-ak-upyr, uayld-portret-doriana-greya, leru-prizrak-opery, kollinz-zhenshchina-v-belom, king-siyanie]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
@@ -3479,7 +3503,7 @@
   best_age: 16
   length: medium
   main_themes: [friendship, betrayal]
-  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, friend_stayed_silent, religious_family, girls_friendship, friends_drifting, faith, theatre_film, father, leaving_school, friend_reconciliation, best_friend_quarrel]
+  tags: [among_friends, family_home, real_world, set_today, moving, thoughtful, ends_well, moderate, girl_lead, much_romance, niche, note_sexual_violence, note_sexual_content, note_illness, note_alcohol, friend_stayed_silent, religious_family, betrayed_a_friend, failed_to_speak, hurtful_words, girls_friendship, friends_drifting, faith, theatre_film, father, leaving_school, friend_reconciliation, best_friend_quarrel]
   first_choice_for: [friendship, betrayal, friends_drifting, girls_friendship, friend_reconciliation, faith, friend_stayed_silent, best_friend_quarrel, religious_family]
   similar: [anderson-govori, born-vse-mesta-gde-ya-plakala, viven-poslednie-paren-i-devushka-na-zemle, oliver-prezhde-chem-ya-upadu, reynhardt-skazhi-nam-pravdu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -3561,7 +3585,7 @@
   best_age: 14
   length: long
   main_themes: [real_scare, whodunit]
-  tags: [adventurer, investigation, among_friends, on_their_own, uncanny_world, set_today, scary, gripping, funny, ends_well, moderate, girl_lead, no_romance, teen_favourite, note_frightening, note_death, note_child_death, note_violence, note_suicide_mention, note_alcohol, ghosts, young_detectives, team_of_friends, warrior_girl, urban_fantasy, monster_hunters, haunted_house, magic_detective, cold_case, intense_horror]
+  tags: [adventurer, investigation, among_friends, on_their_own, uncanny_world, set_today, scary, gripping, funny, ends_well, moderate, girl_lead, no_romance, teen_favourite, note_frightening, note_death, note_child_death, note_violence, note_suicide_mention, note_alcohol, ghosts, young_detectives, team_of_friends, warrior_girl, urban_fantasy, monster_hunters, haunted_house, magic_detective, cold_case, intense_horror, business]
   first_choice_for: [real_scare, ghosts, young_detectives, monster_hunters, haunted_house, magic_detective, intense_horror]
   similar: [straud-amulet-samarkanda, ritter-dzhekabi, bleyk-anna-v-krovavo-alom, lendi-syshchik-skelet, dileyni-uchenik-vedmaka, shvab-arhiv, riggz-dom-strannyh-detey, dashkevich-graf-averin]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -3587,7 +3611,7 @@
   best_age: 11
   length: medium
   main_themes: [art_music, siblings]
-  tags: [protector, dreamer, new_school_moving, big_passion, family_home, real_world, last_century, warm, inspiring, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, parent_loss, foster_family, dance, disaster, brothers]
+  tags: [protector, dreamer, new_school_moving, big_passion, family_home, real_world, last_century, warm, inspiring, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_loved_one_death, note_death, note_animal_death, parent_loss, foster_family, living_with_relatives, school_abroad, dance, disaster, brothers]
   first_choice_for: [dance]
   similar: [bernett-malenkaya-printsessa, porter-pollianna, berdsell-penderviki, ivanova-koroleva-gimnastiki, rayan-eho, bredli-voyna-kotoraya-spasla, funke-korol-vorov]
   confirmed_by: https://beta.livelib.ru/review/5352373-baletnye-tufelki-noel-stritfild
@@ -3600,6 +3624,8 @@
       Два брата считают каждый пенс, чтобы сестра могла танцевать: её уроки — то, что у них осталось от дома.
     orphan_adoption: >-
       В дядином доме чисто и неприветливо, и трое сирот держатся тем, что всё решают вместе.
+    emigration: >-
+      В чужой стране, с чужой школой и чужими порядками, дети держатся друг за друга и за то, что привезли с собой.
 
 - id: strugatskie-malysh
   title: "Малыш"
@@ -3611,7 +3637,7 @@
   best_age: 14
   length: medium
   main_themes: [space]
-  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, note_frightening, aliens, alien_planet, soviet_science_fiction]
+  tags: [quiet_observer, outsider, journey, future_science, set_in_future, thoughtful, moving, ends_bittersweet, moderate, boy_lead, no_romance, niche, classic, note_death, note_loved_one_death, note_frightening, aliens, alien_planet, soviet_science_fiction, philosophical_science_fiction]
   similar: [bulychev-poselok, lem-nepobedimyy, strugatskie-obitaemyy-ostrov, bredberi-marsianskie-khroniki, saymak-peresadochnaya-stantsiya, veyer-proekt-ave-mariya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -3619,6 +3645,8 @@
   retellings:
     being_different: >-
       Малыш уже не совсем человек, и по-настоящему дружат с ним те, кто не пытается его переделать или использовать.
+    big_questions: >-
+      Вправе ли люди возвращать к себе ребёнка, которого вырастил чужой разум, и кому это нужнее?
   hooks:
     space: >-
       На планете нет ни зверей, ни птиц, ни даже мошек. Кто же тогда плачет за переборкой?
@@ -3633,7 +3661,7 @@
   best_age: 16
   length: long
   main_themes: [against_the_system]
-  tags: [rebel, adventurer, hard_times, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_alcohol, aliens, uprising, mind_control, nuclear_disaster, alien_planet, soviet_science_fiction, politics]
+  tags: [rebel, adventurer, hard_times, future_science, set_in_future, gripping, thoughtful, twist, dark, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, classic, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_abduction, note_alcohol, aliens, uprising, mind_control, nuclear_disaster, alien_planet, soviet_science_fiction, politics, classic_dystopia]
   first_choice_for: [mind_control, soviet_science_fiction, politics]
   similar: [oruell-1984, lukyanenko-tantsy-na-snegu, bredberi-451-gradus-po-farengeytu, haui-ukrytie, gerbert-dyuna, azimov-akademiya]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -3659,7 +3687,7 @@
   best_age: 15
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains, mystery_hotel, science_fiction_mystery]
+  tags: [thinker, investigation, real_world, future_science, last_century, twist, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_alcohol, note_abduction, closed_circle, mountains, mystery_hotel, science_fiction_mystery, soviet_science_fiction]
   first_choice_for: [closed_circle, mystery_hotel, science_fiction_mystery]
   similar: [kristi-desyat-negrityat, strugatskie-piknik-na-obochine, saymak-zapovednik-goblinov, tyorton-poslednee-ubiystvo-v-kontse-vremyon, stivenson-kazhdyy-v-nashey-seme, krauch-sosny]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -3708,7 +3736,7 @@
   best_age: 15
   length: medium
   main_themes: [everyday_magic, comic_trouble]
-  tags: [thinker, big_passion, magic_nearby, last_century, funny, warm, ends_well, demanding, man_lead, no_romance, sure_hit, classic, note_animal_death, note_alcohol, satire, slavic_folklore, hackers, absurd, comic_fantasy]
+  tags: [thinker, big_passion, magic_nearby, last_century, funny, warm, ends_well, demanding, man_lead, no_romance, sure_hit, classic, note_animal_death, note_alcohol, satire, slavic_folklore, hackers, absurd, comic_fantasy, soviet_science_fiction]
   first_choice_for: [comic_fantasy]
   similar: [saymak-zapovednik-goblinov, pratchett-mor-uchenik-smerti, adams-avtostopom-po-galaktike, lem-zvyozdnye-dnevniki, uspenskiy-tam-gde-nas-net, bulgakov-master-i-margarita]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -3737,7 +3765,7 @@
   best_age: 16
   length: medium
   main_themes: [big_questions, against_the_system]
-  tags: [protector, thinker, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_tragically, demanding, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_loved_one_death, note_child_death, note_alcohol, note_persecution, note_sexual_content, note_abduction, knights, philosophy, royal_court, spies, undercover, moral_dilemma, philosophical_science_fiction]
+  tags: [protector, thinker, hard_times, future_science, set_in_future, thoughtful, dark, gripping, ends_tragically, demanding, man_lead, some_romance, sure_hit, classic, note_violence, note_death, note_loved_one_death, note_child_death, note_alcohol, note_persecution, note_sexual_content, note_abduction, knights, philosophy, royal_court, spies, undercover, moral_dilemma, philosophical_science_fiction, soviet_science_fiction, politics]
   first_choice_for: [big_questions, moral_dilemma]
   similar: [gerbert-dyuna, lem-solyaris, bredberi-451-gradus-po-farengeytu, azimov-konets-vechnosti, shvarts-drakon, oruell-1984]
   confirmed_by: https://github.com/maslinych/childlit-rus
@@ -3761,7 +3789,7 @@
   best_age: 17
   length: short
   main_themes: [big_questions]
-  tags: [thinker, among_friends, big_passion, future_science, last_century, thoughtful, dark, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_suicide, note_death, note_alcohol, maths_physics, philosophy, existentialism, moral_dilemma]
+  tags: [thinker, among_friends, big_passion, future_science, last_century, thoughtful, dark, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_suicide, note_death, note_alcohol, maths_physics, philosophy, existentialism, moral_dilemma, philosophical_science_fiction]
   first_choice_for: [existentialism]
   similar: [lem-solyaris, lyu-zadacha-tryoh-tel, chan-istoriya-tvoey-zhizni, dyachenko-vita-nostra, azimov-konets-vechnosti]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -3860,7 +3888,7 @@
   best_age: 15
   length: medium
   main_themes: [loved_one_ill, first_love]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, friend_loss, friend_illness, east_asia, shyness, love_and_illness, japan, light_novel, tearjerker]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, moving, twist, thoughtful, ends_tragically, easy, boy_lead, girl_lead, much_romance, teen_favourite, note_illness, note_child_death, note_loved_one_death, note_death, note_alcohol, note_suicide_mention, note_sexual_violence, friend_loss, friend_illness, east_asia, shyness, love_and_illness, japan, light_novel, tearjerker, manga_anime]
   first_choice_for: [friend_loss, friend_illness, love_and_illness, tearjerker]
   similar: [grin-vinovaty-zvezdy, sinkay-tvoyo-imya, son-mindal, kavamura-esli-vse-koshki-v-mire-ischeznut, kuk-polnochnoe-solntse, sparks-speshi-lyubit]
   confirmed_by: https://dzen.ru/a/ZVY5hGj3lh4vbStz
@@ -3912,7 +3940,7 @@
   best_age: 13
   length: medium
   main_themes: [poverty, early_responsibility]
-  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, drinking_parent, absent_father, mocked_for_clothes, unknown_father, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame, music, combat_sports, mother, shyness, embarrassing_parents, stage_fright, false_persona, singing, unathletic_beginner, hidden_creative_work, single_mother]
+  tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, drinking_parent, absent_father, mocked_for_clothes, unknown_father, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame, exposed_secret, fear_of_judgement, asking_for_help, music, combat_sports, mother, shyness, embarrassing_parents, stage_fright, false_persona, singing, unathletic_beginner, hidden_creative_work, single_mother]
   first_choice_for: [unsafe_home, early_responsibility, fear_courage, poverty, drinking_parent, stage_fright, combat_sports, music, singing, hidden_creative_work, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame]
   similar: [eriksen-ostorozhno-pitbul-terye, shmidt-poka-normalno, stark-pust-tantsuyut-belye-medvedi, khyofler-tanets-glubokovodnoy-meduzy, uilson-razrisovannaya-mama, khanipaev-tipa-ya, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://bibliogid.ru/cat/vypuski/2017/1/zarubezhnaya-khudozhestvennaya/12316-ballada-o-slomanom-nose
@@ -3935,6 +3963,8 @@
       Барт никого не пускал в свою жизнь, но одноклассница, не умеющая хранить секреты, не спрашивает.
     bullying: >-
       Барт старается быть незаметным, чтобы в школе не узнали, как он живёт, хотя стыдиться ему нечего.
+    sport: >-
+      На бокс можно ходить и без всякого таланта: Барт пропускает удар за ударом и всё равно является на тренировку.
 
 - id: svirskiy-ryzhik
   title: "Рыжик"

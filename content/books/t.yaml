@@ -10,7 +10,7 @@
   best_age: 16
   length: long
   main_themes: [against_the_system, deadly_game]
-  tags: [protector, rebel, school_life, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_corporal_punishment, note_abduction, note_discrimination, note_neglect, note_suicide_mention, note_alcohol, spies, boarding_school, epic_fantasy, love_triangle, dark_fantasy, trials_tournament, uprising, undercover, combat_academy]
+  tags: [protector, rebel, school_life, hard_times, magic_world, timeless, gripping, dark, ends_bittersweet, moderate, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_child_death, note_loved_one_death, note_violence, note_sexual_violence, note_persecution, note_corporal_punishment, note_abduction, note_discrimination, note_neglect, note_suicide_mention, note_alcohol, spies, boarding_school, epic_fantasy, love_triangle, dark_fantasy, trials_tournament, uprising, undercover, combat_academy, slavery]
   first_choice_for: [deadly_game, uprising, undercover, combat_academy]
   similar: [aveyard-alaya-koroleva, maas-steklyannyy-tron, adeyemi-deti-krovi-i-kostey, bardugo-ten-i-kost, noni-myatezhnaya-koroleva, lyu-legenda, braun-aloe-vosstanie]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -61,7 +61,7 @@
   best_age: 14
   length: short
   main_themes: [emigration]
-  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, forced_departure, refugees, father, language_barrier, missing_home, simple_russian, illustrated_book]
+  tags: [quiet_observer, new_school_moving, magic_world, timeless, moving, thoughtful, warm, ends_well, easy, man_lead, no_romance, niche, graphic_novel, note_war, note_persecution, note_death, forced_departure, refugees, father, language_barrier, missing_home, simple_russian, illustrated_book, experimental_form]
   first_choice_for: [emigration, refugees, language_barrier, forced_departure, simple_russian, illustrated_book]
   similar: [dzheda-i-v-more-vodyatsya-krokodily, biye-voyna-katrin, kvok-devushka-v-perevode, tor-ostrov-v-more, endryus-my-dali-slovo]
   confirmed_by: https://mama-mama.ru/beremenost-i-rody/7-9-let/graficheskie-romanyi-detskoe-ili-nedetskoe/
@@ -84,7 +84,7 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance, anxiety]
-  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, exhaustion, study_burnout, fear_of_judgement, coping_with_feelings, shyness, drawing, books_writing, false_persona, making_comics, art_career, simple_russian]
+  tags: [quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, woman_lead, some_romance, sure_hit, graphic_novel, true_story, note_none, exhaustion, study_burnout, fear_of_judgement, coping_with_feelings, shyness, drawing, books_writing, false_persona, making_comics, art_career, simple_russian, reluctant_reader]
   first_choice_for: [anxiety, self_acceptance, shyness, graphic_novel, fear_of_judgement, simple_russian]
   similar: [keyn-introverty, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, chiarrochi-podruzhis-s-soboy, primachenko-k-sebe-nezhno, yagisava-dni-v-knizhnom-morisaki]
   annotation: >-
@@ -137,7 +137,7 @@
   best_age: 14
   length: medium
   main_themes: [comic_trouble]
-  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, visible_difference, parents_quarrel, absent_mother, parent_affair, boy_appearance, changing_body, satire, books_writing, young_writer, school_comedy, first_relationship, british_humour]
+  tags: [dreamer, joker, family_home, school_life, real_world, last_century, funny, ends_well, easy, boy_lead, much_romance, sure_hit, diary_form, note_sexual_content, note_alcohol, note_bullying, note_drugs, note_discrimination, visible_difference, parents_quarrel, absent_mother, parent_affair, boy_appearance, changing_body, left_by_girlfriend, satire, books_writing, young_writer, school_comedy, first_relationship, british_humour, unreliable_narrator]
   first_choice_for: [parent_affair, comic_trouble, diary_form, boy_appearance, changing_body]
   similar: [kebot-dnevniki-printsessy, kalberak-venetsiya-ne-v-italii, shmidt-bitvy-po-sredam, kyoyper-otel-bolshaya-l, hageryup-markus-i-diana, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -217,7 +217,7 @@
   best_age: 17
   length: long
   main_themes: [intrigue, temptation]
-  tags: [rebel, past_era, among_friends, real_world, long_ago, funny, thoughtful, ends_bittersweet, demanding, woman_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_war, note_neglect, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, note_child_death, unrequited_love, satire, antihero, balls_manors, rich_and_poor]
+  tags: [rebel, past_era, among_friends, real_world, long_ago, funny, thoughtful, ends_bittersweet, demanding, woman_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_war, note_neglect, note_alcohol, note_discrimination, note_corporal_punishment, note_suicide_mention, note_child_death, unrequited_love, satire, antihero, balls_manors, rich_and_poor, foreign_classics, long_novel]
   similar: [mitchell-unesennye-vetrom, dikkens-bolshie-nadezhdy, ostin-emma, tolstoy-voyna-i-mir, gaskell-sever-i-yug]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -254,6 +254,8 @@
       Можно смертельно обидеться на человека, и всё-таки его нужно предупредить об опасности. Совесть проверяется на тех, кого сейчас не любишь.
     teachers: >-
       Лучшая ученица вместо спасибо предъявила школе счёт, и учителя до ночи спорят: а вдруг она права?
+    growing_up: >-
+      Аттестаты уже выданы, а первый взрослый экзамен начинается ночью: выдержать правду друг о друге.
 
 - id: tendryakov-vesennie-perevertyshi
   title: "Весенние перевёртыши"
@@ -265,7 +267,7 @@
   best_age: 13
   length: short
   main_themes: [growing_up, first_love]
-  tags: [dreamer, protector, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_animal_cruelty, note_animal_death, note_violence, note_bullying, note_suicide_mention, unrequited_love, soviet_life, street_gangs, crush_on_girl]
+  tags: [dreamer, protector, school_life, family_home, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_animal_cruelty, note_animal_death, note_violence, note_bullying, note_suicide_mention, unrequited_love, soviet_life, street_gangs, crush_on_girl, crush_on_neighbour, russian_romance]
   similar: [fraerman-dikaya-sobaka-dingo, pogodin-dubravka, frolov-chto-k-chemu, krapivin-kolybelnaya-dlya-brata, bredberi-vino-iz-oduvanchikov]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -279,6 +281,8 @@
       Уличный мучитель силён, пока взрослые ничего не знают, а ребята терпят поодиночке. Кирпич в портфеле не поможет: нужно, чтобы правду услышали.
     first_love: >-
       Римка осталась прежней девчонкой, это Дюшка научился видеть. Даже безответное чувство открывает столько нового, что мир уже не сожмётся обратно.
+    big_questions: >-
+      Одной весной на Дюшку разом обрушиваются вопросы о времени, бесконечности и о том, может ли человек повториться.
 
 - id: terlau-zima-vo-vremya-voyny
   title: "Зима во время войны"
@@ -290,7 +294,7 @@
   best_age: 13
   length: medium
   main_themes: [war, thriller]
-  tags: [protector, adventurer, hard_times, investigation, past_era, real_world, last_century, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_hunger, parent_loss, second_world_war, spies, partisans]
+  tags: [protector, adventurer, hard_times, investigation, past_era, real_world, last_century, gripping, twist, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, note_war, note_death, note_loved_one_death, note_violence, note_persecution, note_hunger, parent_loss, second_world_war, spies, partisans, moral_dilemma]
   first_choice_for: [war, second_world_war, partisans]
   similar: [orlev-ostrov-na-ptichey-ulitse, biye-voyna-katrin, verkin-oblachnyy-polk, boyn-malchik-na-vershine-gory, sharenou-bokserskiy-klub, matveev-zelenye-tsepochki]
   confirmed_by: https://mel.fm/blog/kompasgid-pr/27396-zima-vo-vremya-voyny-istoriya-kotoraya-absolyutno-pravdiva-v-detalyakh
@@ -413,7 +417,7 @@
   best_age: 16
   length: medium
   main_themes: [space, robots]
-  tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics, space_opera, comic_science_fiction, hard_science_fiction]
+  tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics, space_opera, comic_science_fiction, hard_science_fiction, robotics]
   first_choice_for: [robots]
   similar: [veyer-proekt-ave-mariya, uells-otkaz-vseh-sistem, adams-avtostopom-po-galaktike, chaykovski-deti-vremeni, klayn-pervomu-igroku-prigotovitsya, gromyko-ulanov-kosmobiolukhi]
   confirmed_by: https://fantlab.ru./blogarticle78540
@@ -459,7 +463,7 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system]
-  tags: [outsider, protector, hard_times, future_science, set_in_future, gripping, ends_well, easy, girl_lead, much_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_drugs, note_hunger, note_sexual_content, note_neglect, zombies, warrior_girl, disaster]
+  tags: [outsider, protector, hard_times, future_science, set_in_future, gripping, ends_well, easy, girl_lead, much_romance, niche, note_death, note_child_death, note_loved_one_death, note_violence, note_abduction, note_drugs, note_hunger, note_sexual_content, note_neglect, zombies, warrior_girl, disaster, romantic_dystopia]
   first_choice_for: [zombies]
   similar: [rot-divergent, lyu-legenda, braken-tyomnye-otrazheniya, mafi-razrush-menya, yansi-pyataya-volna, terri-styortaya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -486,7 +490,7 @@
   best_age: 14
   length: long
   main_themes: [quest, great_evil]
-  tags: [quiet_observer, protector, journey, among_friends, magic_world, timeless, inspiring, gripping, thoughtful, ends_bittersweet, demanding, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_frightening, epic_fantasy, fae, team_of_friends, ordinary_hero, classic_fantasy]
+  tags: [quiet_observer, protector, journey, among_friends, magic_world, timeless, inspiring, gripping, thoughtful, ends_bittersweet, demanding, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_frightening, epic_fantasy, fae, team_of_friends, ordinary_hero, classic_fantasy, long_novel]
   first_choice_for: [great_evil, quest, epic_fantasy, classic_fantasy]
   similar: [le-guin-volshebnik-zemnomorya, paolini-eragon, perumov-elfiyskiy-klinok, tolkin-khobbit, pekhov-kradushchiysya-v-teni, sanderson-pepel-i-stal, adams-obitateli-holmov, semyonova-volkodav]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -567,7 +571,7 @@
   best_age: 15
   length: short
   main_themes: [real_scare]
-  tags: [protector, past_era, investigation, uncanny_world, long_ago, scary, dark, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_death, note_suicide_mention, note_mental_illness, vampires, balls_manors, ghosts, curses, gothic, russian_horror, classic_horror]
+  tags: [protector, past_era, investigation, uncanny_world, long_ago, scary, dark, ends_bittersweet, demanding, man_lead, some_romance, niche, classic, note_frightening, note_death, note_suicide_mention, note_mental_illness, vampires, balls_manors, ghosts, curses, gothic, russian_horror, classic_horror, mild_horror]
   first_choice_for: [vampires]
   similar: [gogol-viy, stoker-drakula, pushkin-pikovaya-dama, stivenson-dzhekil-i-khayd, leru-prizrak-opery, shelli-frankenshteyn]
   public_domain: true
@@ -593,7 +597,7 @@
   best_age: 15
   length: medium
   main_themes: [space, first_love]
-  tags: [dreamer, adventurer, journey, future_science, last_century, moving, thoughtful, ends_bittersweet, moderate, man_lead, much_romance, dated, classic, note_death, note_loved_one_death, note_suicide, note_sexual_content, note_war, note_drugs, aliens, inventions, mars_moon]
+  tags: [dreamer, adventurer, journey, future_science, last_century, moving, thoughtful, ends_bittersweet, moderate, man_lead, much_romance, dated, classic, note_death, note_loved_one_death, note_suicide, note_sexual_content, note_war, note_drugs, aliens, inventions, mars_moon, soviet_science_fiction]
   similar: [tolstoy-an-giperboloid-inzhenera-garina, bredberi-marsianskie-khroniki, uells-voyna-mirov, efremov-tumannost-andromedy, belyaev-chelovek-amfibiya, strugatskie-obitaemyy-ostrov]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -640,7 +644,7 @@
   best_age: 15
   length: medium
   main_themes: [thriller, temptation]
-  tags: [thinker, adventurer, investigation, future_science, last_century, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, inventions, antihero, spies]
+  tags: [thinker, adventurer, investigation, future_science, last_century, gripping, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_violence, note_suicide_mention, note_abduction, note_alcohol, inventions, antihero, spies, soviet_science_fiction]
   similar: [belyaev-golova-professora-douelya, uells-chelovek-nevidimka, bulgakov-rokovye-yaytsa, tolstoy-an-aelita, chapek-voyna-s-salamandrami]
   public_domain: true
   confirmed_by: https://github.com/dhhse/dhcourse
@@ -718,7 +722,7 @@
   best_age: 17
   length: short
   main_themes: [war]
-  tags: [protector, rebel, hard_times, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_war, note_violence, note_death, note_child_death, note_abduction, note_alcohol, note_suicide, note_sexual_content, russian_history, mountains]
+  tags: [protector, rebel, hard_times, past_era, real_world, long_ago, thoughtful, dark, ends_tragically, demanding, man_lead, no_romance, niche, classic, note_war, note_violence, note_death, note_child_death, note_abduction, note_alcohol, note_suicide, note_sexual_content, russian_history, mountains, russian_tsars]
   similar: [lermontov-geroy-nashego-vremeni, tolstoy-voyna-i-mir, pushkin-kapitanskaya-dochka, gogol-taras-bulba, pristavkin-nochevala-tuchka-zolotaya]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -788,7 +792,7 @@
   best_age: 16
   length: long
   main_themes: [big_questions, war]
-  tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, note_sexual_violence, russian_history, balls_manors, philosophy, russian_classics, long_novel, napoleonic_wars]
+  tags: [thinker, dreamer, past_era, hard_times, family_home, real_world, long_ago, thoughtful, moving, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_illness, note_abduction, note_alcohol, note_animal_death, note_hunger, note_sexual_violence, russian_history, balls_manors, philosophy, russian_classics, long_novel, napoleonic_wars, russian_tsars]
   first_choice_for: [russian_history, long_novel, napoleonic_wars]
   similar: [mitchell-unesennye-vetrom, gyugo-otverzhennye, tekkerey-yarmarka-tshcheslaviya, pushkin-evgeniy-onegin, dostoevskiy-idiot, steynbek-k-vostoku-ot-edema]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -812,7 +816,7 @@
   best_age: 11
   length: medium
   main_themes: [temptation]
-  tags: [joker, school_life, magic_nearby, magic_world, last_century, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_abduction, soviet_life, lies, wishes, unearned_success]
+  tags: [joker, school_life, magic_nearby, magic_world, last_century, funny, gripping, ends_well, easy, boy_lead, no_romance, niche, note_abduction, soviet_life, lies, wishes, unearned_success, procrastination]
   first_choice_for: [temptation, wishes]
   similar: [lagin-starik-khottabych, veltistov-elektronik, kryus-tim-taler, abramov-vyshe-radugi, nesbit-pyatero-detey-i-ono, tompson-styortyy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -839,7 +843,7 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, fear_courage]
-  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, abusive_parent, abusive_stepfather, escaping_abuse, many_fears, mother, ciphers, runaway, vivid_imagination]
+  tags: [quiet_observer, on_their_own, investigation, real_world, magic_nearby, set_today, gripping, moving, twist, ends_well, easy, boy_lead, no_romance, niche, note_domestic_abuse, note_child_death, note_illness, step_parent, abusive_parent, abusive_stepfather, escaping_abuse, many_fears, asking_for_help, mother, ciphers, runaway, vivid_imagination]
   first_choice_for: [unsafe_home, step_parent, abusive_parent, abusive_stepfather, escaping_abuse]
   similar: [tompson-malchik-zolotaya-rybka, uilson-pechenka, bredli-voyna-kotoraya-spasla, tor-mayak-i-zvyozdy, epplgeyt-krenshou, skhap-lampyoshka]
   annotation: >-
@@ -860,7 +864,7 @@
   best_age: 12
   length: medium
   main_themes: [anxiety, whodunit]
-  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, brother_loss, obsessive_compulsive, asking_for_help, young_detectives, missing_person]
+  tags: [quiet_observer, family_home, investigation, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_mental_illness, note_child_death, note_loved_one_death, note_abduction, note_bullying, panic, sibling_loss, school_refusal, social_withdrawal, germ_phobia, psychotherapy, guilt_after_loss, brother_loss, obsessive_compulsive, asking_for_help, fear_for_family, young_detectives, missing_person]
   first_choice_for: [anxiety, panic, social_withdrawal, germ_phobia, missing_person, obsessive_compulsive]
   similar: [sted-shpion-i-lzhets, shtaynkhyofel-riko-oskar, palasio-chudo, voltts-alyaska, heddon-ubiystvo-sobaki, maknikoll-slovno-iskra]
   confirmed_by: https://artdelivre.ru/product/malchik-zolotaya-rybka/
@@ -893,7 +897,7 @@
   best_age: 11
   length: medium
   main_themes: [self_acceptance]
-  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, public_shame, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, caused_harm, dogs, anger, friend_reconciliation, elderly_friend, parallel_worlds, wishes, making_amends]
+  tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, public_shame, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, caused_harm, dogs, anger, friend_reconciliation, elderly_friend, parallel_worlds, wishes, making_amends, former_bully]
   first_choice_for: [guilt_conscience, self_acceptance, anger, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, making_amends]
   similar: [tompson-malchik-zolotaya-rybka, uelford-puteshestvie-vo-vremeni-s-homyakom, heyg-byt-kotom, lederman-teoriya-neveroyatnostey, korman-restart, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://godliteratury.ru/articles/2020/11/08/chudesa-v-reshete
@@ -908,6 +912,8 @@
       Мама с папой ссорятся не из-за Максвелла: в мире, где его нет, они тоже не ужились.
     friendship: >-
       Максвеллу приходится заново знакомиться с лучшим другом и на этот раз обращаться с ним лучше.
+    parents_conflict: >-
+      Родители так заняты войной друг с другом, что не слышат, каково от их крика детям.
 
 - id: tompson-talant-koula
   title: "Талант Коула"
@@ -919,7 +925,7 @@
   best_age: 11
   length: medium
   main_themes: [poverty, guilt_conscience]
-  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, family_money_loss, mocked_for_clothes, poverty_shame, drawing, lies, fame, rich_and_poor, ciphers, unearned_success, art_history]
+  tags: [quiet_observer, school_life, family_home, investigation, real_world, set_today, gripping, warm, ends_well, easy, boy_lead, no_romance, niche, note_bullying, family_money_loss, mocked_for_clothes, poverty_shame, drawing, lies, fame, rich_and_poor, ciphers, unearned_success, art_history, doubting_talent]
   first_choice_for: [guilt_conscience, poverty, lies, family_money_loss, drawing, unearned_success, mocked_for_clothes, poverty_shame]
   similar: [tompson-styortyy, epplgeyt-krenshou, uollyams-malchik-milliarder, konigsburg-iz-arhiva-missis-frankvayler, kottrell-boys-prosto-kosmos, svingen-ballada-o-slomannom-nose]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2023/05/14/chto-nuzhno-dlya-schastya-kogda-tebe-dvenadcat-chitaem-glavu-iz-knigi-talant-koula/
@@ -971,7 +977,7 @@
   best_age: 12
   length: medium
   main_themes: [emigration]
-  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, note_child_death, note_illness, foster_family, ethnic_hostility, between_cultures, school_abroad, forced_departure, refugees, holocaust, second_world_war, sea, sisters, language_barrier, missing_home]
+  tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, note_child_death, note_illness, foster_family, ethnic_hostility, between_cultures, school_abroad, forced_departure, mocked_for_clothes, rejected_by_class, friends_left_behind, refugees, holocaust, second_world_war, sea, sisters, language_barrier, missing_home]
   first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, missing_home, school_abroad, forced_departure]
   similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, biye-voyna-katrin, gromova-sakharnyy-rebenok, frank-dnevnik-anny-frank, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -999,7 +1005,7 @@
   best_age: 12
   length: medium
   main_themes: [peer_pressure, betrayal]
-  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, public_shame, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, changing_body, caused_harm, failed_to_speak, friends_drifting, girls_friendship, former_bully, school_popularity, befriending_outcast]
+  tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, public_shame, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, changing_body, caused_harm, failed_to_speak, class_boycott, friend_stayed_silent, friends_drifting, girls_friendship, former_bully, school_popularity, befriending_outcast, people_pleasing]
   first_choice_for: [betrayal, peer_pressure, guilt_conscience, friends_drifting, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, school_popularity, failed_to_speak]
   similar: [zheleznikov-chuchelo, krasilshchik-tri-chetverti, mikheeva-ne-predavay-menya, britt-dzheyn-lisa-i-ya, bendzhamin-doklad-o-meduzah, spinelli-stargerl, tor-ostrov-v-more]
   confirmed_by: https://lifedon.info/culture/culture_miscellaneous/4511-vzroslye-igry.html
@@ -1071,7 +1077,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_heroes, prejudice]
-  tags: [outsider, on_their_own, hard_times, animals_nature, magic_nearby, timeless, gripping, moving, thoughtful, ends_bittersweet, easy, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_persecution, note_discrimination, note_loved_one_death, note_violence, cats, satire]
+  tags: [outsider, on_their_own, hard_times, animals_nature, magic_nearby, timeless, gripping, moving, thoughtful, ends_bittersweet, easy, creature_lead, some_romance, niche, note_animal_death, note_animal_cruelty, note_persecution, note_discrimination, note_loved_one_death, note_violence, cats, satire, politics]
   similar: [pratchett-izumitelnyy-moris, hanter-stan-dikim, gelliko-dzhenni, fombel-tobi-lolness, adams-obitateli-holmov]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -1093,7 +1099,7 @@
   best_age: 12
   length: medium
   main_themes: [swashbuckling, unsolved_mystery]
-  tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway, period_mystery, acting_career, english_history]
+  tags: [adventurer, past_era, investigation, journey, real_world, long_ago, gripping, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_abduction, theatre_film, spies, ciphers, runaway, period_mystery, acting_career, english_history, girl_in_disguise]
   first_choice_for: [swashbuckling, theatre_film, english_history]
   similar: [sergienko-kees-admiral-tyulpanov, drakht-pismo-korolyu, stivenson-ostrov-sokrovishch, tven-prints-i-nishchiy, satkliff-oryol-devyatogo-legiona, dyuma-tri-mushketyora]
   annotation: >-
@@ -1103,6 +1109,8 @@
       Напарник играет лучше и забирает роли, а юный актёр изводится от зависти. Стоит признать чужой талант, и соперник становится самым надёжным товарищем.
     art_music: >-
       Бродячая труппа, женские роли для мальчишек и сам Шекспир за кулисами.
+    vocation: >-
+      К бродячим актёрам мальчишка прибился, чтобы спрятаться от погони, а сцена стала его ремеслом.
   hooks:
     swashbuckling: >-
       Побег с бродячим театром, знакомство с Шекспиром и скачка через пол-Англии, чтобы успеть раньше выстрела в королеву.
@@ -1119,7 +1127,7 @@
   best_age: 12
   length: medium
   main_themes: [animal_friend, animal_heroes]
-  tags: [protector, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, dogs, soviet_life, stray_animals, tearjerker]
+  tags: [protector, animals_nature, on_their_own, real_world, last_century, moving, thoughtful, ends_tragically, moderate, creature_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_illness, note_loved_one_death, pet_separation, dogs, soviet_life, stray_animals, tearjerker]
   first_choice_for: [dogs, tearjerker]
   similar: [kemeron-zhizn-i-tsel-sobaki, samarskiy-raduga-dlya-druga, sergienko-do-svidaniya-ovrag, london-belyy-klyk, pennak-sobaka-pyos, kazakov-arktur-gonchiy-pes, morpurgo-boevoy-kon]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1163,7 +1171,7 @@
   best_age: 13
   length: short
   main_themes: [war, early_responsibility]
-  tags: [protector, hard_times, on_their_own, past_era, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_war, note_hunger, note_death, note_loved_one_death, note_neglect, leningrad_siege, second_world_war, wartime_childhood]
+  tags: [protector, hard_times, on_their_own, past_era, real_world, last_century, moving, warm, ends_bittersweet, moderate, girl_lead, no_romance, niche, note_war, note_hunger, note_death, note_loved_one_death, note_neglect, leningrad_siege, second_world_war, wartime_childhood, women_at_war, saint_petersburg]
   first_choice_for: [leningrad_siege]
   similar: [nikolskaya-dolzhna-ostatsya-zhivoy, likhanov-poslednie-kholoda, fonyakova-khleb-toy-zimy, mikson-zhila-byla, mukhina-blokadnyy-dnevnik, gromova-sakharnyy-rebenok]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1214,7 +1222,7 @@
   best_age: 14
   length: long
   main_themes: [bullying, loneliness]
-  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, school_refusal, social_withdrawal, after_bullying, asking_for_help, east_asia, team_of_friends, shyness, retold_tale, first_friend, wishes, japan]
+  tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, school_refusal, social_withdrawal, after_bullying, asking_for_help, exhaustion, east_asia, team_of_friends, shyness, retold_tale, first_friend, wishes, japan, manga_anime]
   first_choice_for: [bullying, loneliness, low_mood, school_refusal, social_withdrawal, east_asia, japan, after_bullying, asking_for_help]
   similar: [son-mindal, natsukava-kot-kotoryy-lyubil-knigi, sinkay-tvoyo-imya, khigasino-magazin-chudes-namiya, sumino-khochu-sest-tvoyu-podzheludochnuyu, ness-golos-monstra, robinson-marni]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
@@ -1272,7 +1280,7 @@
   best_age: 15
   length: short
   main_themes: [first_love]
-  tags: [outsider, dreamer, journey, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_suicide_mention, breakup, love_confession]
+  tags: [outsider, dreamer, journey, past_era, real_world, long_ago, moving, thoughtful, ends_bittersweet, demanding, girl_lead, man_lead, much_romance, niche, classic, school_curriculum, note_loved_one_death, note_suicide_mention, breakup, love_confession, single_sitting]
   similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-pervaya-lyubov, pushkin-evgeniy-onegin, rubina-kogda-zhe-poydet-sneg]
   public_domain: true
   confirmed_by: https://github.com/d0rj/RusLit
@@ -1369,7 +1377,7 @@
   best_age: 16
   length: short
   main_themes: [first_love, heartbreak]
-  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, note_suicide_mention, unrequited_love, love_triangle, father, summer_romance, boy_in_love, crush_on_older, russian_classics]
+  tags: [dreamer, summer_holidays, past_era, real_world, long_ago, moving, twist, ends_bittersweet, demanding, boy_lead, much_romance, niche, classic, note_loved_one_death, note_violence, note_death, note_domestic_abuse, note_suicide_mention, unrequited_love, love_triangle, father, summer_romance, boy_in_love, crush_on_older, russian_classics, crush_on_neighbour]
   first_choice_for: [unrequited_love, crush_on_older]
   similar: [dostoevskiy-belye-nochi, kuprin-olesya, turgenev-asya, fitsdzherald-velikiy-getsbi, lermontov-geroy-nashego-vremeni]
   public_domain: true
@@ -1413,7 +1421,7 @@
   best_age: 13
   length: medium
   main_themes: [voyage, guilt_conscience]
-  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, drinking_parent, runaway, satire, heist, slavery, american_literature]
+  tags: [rebel, adventurer, journey, on_their_own, past_era, real_world, long_ago, funny, thoughtful, ends_well, moderate, boy_lead, no_romance, niche, classic, note_persecution, note_discrimination, note_domestic_abuse, note_alcohol, note_death, note_child_death, note_abduction, note_violence, note_animal_cruelty, note_neglect, note_animal_death, drinking_parent, escaping_abuse, runaway, satire, heist, slavery, american_literature]
   first_choice_for: [runaway, slavery, american_literature]
   similar: [tven-priklyucheniya-toma-soyera, li-ubit-peresmeshnika, stivenson-ostrov-sokrovishch, genri-vozhd-krasnokozhikh, sashar-yamy, belykh-respublika-shkid]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1444,7 +1452,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, adventurer, past_era, summer_holidays, among_friends, real_world, long_ago, funny, gripping, warm, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_corporal_punishment, note_discrimination, note_alcohol, note_suicide_mention, note_animal_death, treasure, runaway, comic_classics, pranks]
+  tags: [joker, adventurer, past_era, summer_holidays, among_friends, real_world, long_ago, funny, gripping, warm, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, school_curriculum, note_death, note_corporal_punishment, note_discrimination, note_alcohol, note_suicide_mention, note_animal_death, treasure, runaway, comic_classics, pranks, forbidden_friendship, foreign_classics, american_literature]
   first_choice_for: [comic_classics, pranks]
   similar: [tven-priklyucheniya-geklberri-finna, lindgren-kalle-blumkvist, nestayko-toreadory-iz-vasyukovki, genri-vozhd-krasnokozhikh, stivenson-ostrov-sokrovishch, parr-vafelnoe-serdtse, sashar-yamy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -1539,7 +1547,7 @@
   best_age: 17
   length: long
   main_themes: [whodunit, time_travel]
-  tags: [thinker, investigation, uncanny_world, last_century, twist, gripping, dark, ends_well, demanding, man_lead, no_romance, sure_hit, note_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_drugs, note_alcohol, note_abduction, note_frightening, time_loop, closed_circle, balls_manors, memory_loss, body_swap, magic_detective, science_fiction_mystery]
+  tags: [thinker, investigation, uncanny_world, last_century, twist, gripping, dark, ends_well, demanding, man_lead, no_romance, sure_hit, note_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_drugs, note_alcohol, note_abduction, note_frightening, time_loop, closed_circle, balls_manors, memory_loss, body_swap, magic_detective, science_fiction_mystery, plot_twist, experimental_form]
   first_choice_for: [closed_circle, time_loop, memory_loss, body_swap, science_fiction_mystery]
   similar: [tyorton-dyavol-i-tyomnaya-voda, ayatsudzi-ubiystva-v-desyatiugolnom-dome, kristi-desyat-negrityat, stivenson-kazhdyy-v-nashey-seme, krauch-tyomnaya-materiya, klark-piranezi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

@@ -8,7 +8,7 @@
   best_age: 12
   length: short
   main_themes: [comic_trouble]
-  tags: [protector, outsider, new_school_moving, family_home, uncanny_world, long_ago, funny, warm, ends_well, moderate, creature_lead, girl_lead, some_romance, sure_hit, classic, note_death, note_suicide_mention, ghosts, satire, balls_manors, parody, single_sitting, british_humour, comic_classics, mild_horror]
+  tags: [protector, outsider, new_school_moving, family_home, uncanny_world, long_ago, funny, warm, ends_well, moderate, creature_lead, girl_lead, some_romance, sure_hit, classic, note_death, note_suicide_mention, ghosts, satire, balls_manors, parody, single_sitting, british_humour, comic_classics, mild_horror, black_humour]
   first_choice_for: [ghosts, parody, single_sitting, british_humour, comic_classics]
   similar: [riddell-ledi-got-i-prizrak-myshonka, genri-vozhd-krasnokozhikh, geyman-istoriya-s-kladbishchem, dzhons-hodyachiy-zamok, dzherom-troe-v-lodke, bellers-tayna-doma-s-chasami]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -56,7 +56,7 @@
   best_age: 13
   length: medium
   main_themes: [magic_school]
-  tags: [quiet_observer, dreamer, animals_nature, past_era, magic_nearby, long_ago, funny, warm, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_animal_death, note_abduction, knights, wild_animals, ordinary_hero, wizard_apprentice, classic_fantasy]
+  tags: [quiet_observer, dreamer, animals_nature, past_era, magic_nearby, long_ago, funny, warm, thoughtful, ends_well, demanding, boy_lead, no_romance, niche, classic, note_animal_death, note_abduction, knights, wild_animals, ordinary_hero, wizard_apprentice, classic_fantasy, animal_communication]
   first_choice_for: [wizard_apprentice, knights]
   similar: [tolkin-khobbit, lukyanenko-nedotyopa, drakht-pismo-korolyu, pratchett-malenkiy-svobodnyy-narodets, le-guin-volshebnik-zemnomorya, flanagan-ruiny-gorlana]
   confirmed_by: http://aodb.ru/children/recommend/detail.php?IBLOCK_ID=4&ELEMENT_ID=4681
@@ -82,7 +82,7 @@
   best_age: 12
   length: medium
   main_themes: [real_scare]
-  tags: [dreamer, outsider, on_their_own, uncanny_world, set_today, scary, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_frightening, note_death, note_child_death, witches, books_writing, retold_tale, cats, false_persona, campfire_tales, kidnapping, young_writer, hidden_creative_work, mild_horror]
+  tags: [dreamer, outsider, on_their_own, uncanny_world, set_today, scary, gripping, twist, ends_well, easy, boy_lead, no_romance, sure_hit, note_abduction, note_frightening, note_death, note_child_death, fear_of_judgement, witches, books_writing, retold_tale, cats, false_persona, campfire_tales, kidnapping, young_writer, hidden_creative_work, mild_horror]
   first_choice_for: [false_persona, witches, campfire_tales, young_writer, hidden_creative_work]
   similar: [geyman-koralina, pristli-strashnye-skazki-dyadyushki-montegyu, arden-tumannaya-dolina, okse-nochnoy-sadovnik, hiks-dnevnik-propavshey-primrouz, shvab-gorod-prizrakov, stayn-dobro-pozhalovat-v-myortvyy-dom]
   confirmed_by: https://beta.livelib.ru/review/2995300-nochnye-tetradi-dzh-a-uajt
@@ -108,7 +108,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, orphan_adoption]
-  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, orphanage, books_writing, boarding_school, romantic_comedy, pen_pal_romance, young_writer, leaving_to_study]
+  tags: [dreamer, joker, school_life, new_school_moving, real_world, long_ago, warm, funny, twist, ends_well, easy, girl_lead, much_romance, sure_hit, classic, diary_form, note_illness, orphanage, books_writing, boarding_school, romantic_comedy, pen_pal_romance, young_writer, leaving_to_study, slow_burn]
   first_choice_for: [diary_form, pen_pal_romance, young_writer, leaving_to_study]
   similar: [montgomeri-anya-iz-zelyonykh-mezoninov, olkott-malenkie-zhenshchiny, myuray-miss-cheriti, smit-ya-zakhvatyvayu-zamok, bronte-dzheyn-eyr, gyuntekin-korolyok-ptichka-pevchaya]
   confirmed_by: https://ruslaniacdn.akamaized.net/fi/kirjat/1658608-dlinnonogij-djadjushka
@@ -135,7 +135,7 @@
   best_age: 14
   length: long
   main_themes: [first_love, family_secret]
-  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, mother_loss, loss_after_illness, unknown_father, father, mother, romantic_comedy, love_triangle, birth_family_search, summer_romance, friends_to_lovers, italy, photography, parents_past]
+  tags: [dreamer, new_school_moving, summer_holidays, real_world, set_today, warm, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_illness, note_alcohol, note_sexual_violence, parent_loss, mother_loss, loss_after_illness, unknown_father, parent_cancer, father, mother, romantic_comedy, love_triangle, birth_family_search, summer_romance, friends_to_lovers, italy, photography, parents_past]
   first_choice_for: [family_secret, parent_loss, first_love, summer_romance, italy, mother_loss, unknown_father, parents_past]
   similar: [perkins-anna-i-frantsuzskiy-potseluy, dzhin-tokio-dolgo-i-schastlivo, han-etim-letom, metson-morozhenoe-so-vkusom-leta, baksbaum-tri-pravdy-o-sebe, sparks-poslednyaya-pesnya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -158,7 +158,7 @@
   best_age: 12
   length: long
   main_themes: [time_travel]
-  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, parent_loss, step_parent, father_loss, father, grandparents, inventions, into_the_past, parents_past, rabbits_rodents]
+  tags: [thinker, adventurer, family_home, future_science, set_today, last_century, gripping, funny, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, parent_loss, step_parent, father_loss, mothers_new_partner, step_siblings, father, grandparents, inventions, into_the_past, parents_past, rabbits_rodents]
   first_choice_for: [parent_loss, time_travel, into_the_past, father_loss]
   similar: [uelford-tysyacheletniy-malchik, lederman-kalendar-mayya, zhvalevskiy-vremya-vsegda-khoroshee, sted-kogda-my-vstretimsya, tompson-styortyy, kottrell-boys-prosto-kosmos]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
@@ -285,12 +285,15 @@
   best_age: 13
   length: short
   main_themes: [time_travel]
-  tags: [thinker, adventurer, journey, future_science, set_in_future, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_violence, note_frightening, note_alcohol, note_loved_one_death, inventions, rich_and_poor, monsters]
+  tags: [thinker, adventurer, journey, future_science, set_in_future, long_ago, gripping, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_death, note_violence, note_frightening, note_alcohol, note_loved_one_death, inventions, rich_and_poor, monsters, philosophical_science_fiction, classic_dystopia]
   first_choice_for: [time_travel]
   similar: [uells-voyna-mirov, bredberi-i-gryanul-grom, bul-planeta-obezyan, doyl-zateryannyy-mir, azimov-konets-vechnosti, khaynlayn-dver-v-leto, belyaev-golova-professora-douelya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Лондонский изобретатель опаздывает на собственный обед, является к гостям оборванным и заявляет, что побывал в 802 701 году. Земля там похожа на сад, в котором живут хрупкие беззаботные элои: они едят фрукты, играют и почему-то панически боятся темноты. Пока Путешественник осматривался, его машину кто-то утащил. Чтобы вернуть её, пришлось выяснить, куда ведут глубокие колодцы, из которых доносится гул механизмов.
+  retellings:
+    big_questions: >-
+      Что станет с людьми, если одни тысячи лет будут только отдыхать, а другие только работать?
   hooks:
     time_travel: >-
       Улететь на восемьсот тысяч лет вперёд с одним коробком спичек и обнаружить, что машину украли.
@@ -309,7 +312,7 @@
   best_age: 16
   length: medium
   main_themes: [robots]
-  tags: [outsider, protector, investigation, future_science, set_in_future, funny, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_death, note_violence, note_suicide, shyness, cyberpunk, antihero, androids]
+  tags: [outsider, protector, investigation, future_science, set_in_future, funny, gripping, ends_well, easy, creature_lead, no_romance, sure_hit, note_death, note_violence, note_suicide, shyness, cyberpunk, antihero, androids, science_fiction_mystery]
   first_choice_for: [robots, androids]
   similar: [teylor-my-legion-my-bob, veyer-proekt-ave-mariya, gromyko-ulanov-kosmobiolukhi, kaufman-illyumine, adams-avtostopom-po-galaktike, azimov-ya-robot, dik-mechtayut-li-androidy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -355,7 +358,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, self_acceptance]
-  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, parent_loss, romantic_comedy, running_swimming, fashion, false_persona, tomboy, summer_romance, friends_to_lovers, crush_on_neighbour, older_brother]
+  tags: [adventurer, family_home, summer_holidays, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_suicide, note_mental_illness, parent_loss, romantic_comedy, running_swimming, fashion, false_persona, tomboy, summer_romance, friends_to_lovers, crush_on_neighbour, older_brother, first_job]
   first_choice_for: [false_persona, tomboy, friends_to_lovers]
   similar: [novak-moya-zhizn-s-malchikami-uolter, han-etim-letom, dessen-luna-v-karmane, fitspatrik-moya-zhizn-po-sosedstvu, elston-10-svidaniy-vslepuyu, metson-kogda-ty-ushla]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -429,7 +432,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, breakup, left_by_boyfriend, romantic_comedy, lies, friends_drifting, school_popularity, phone_overuse, false_persona, fake_dating, lying_to_fit_in, online_image, reluctant_reader]
+  tags: [school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_none, breakup, left_by_boyfriend, romantic_comedy, lies, friends_drifting, school_popularity, phone_overuse, false_persona, fake_dating, lying_to_fit_in, online_image, reluctant_reader, leaving_school]
   first_choice_for: [lies, romantic_comedy, fake_dating, lying_to_fit_in, online_image, reluctant_reader]
   similar: [han-vsem-parnyam, lyan-v-etot-raz-po-nastoyashchemu, elston-10-svidaniy-vslepuyu, baksbaum-tri-pravdy-o-sebe, novak-moya-zhizn-s-malchikami-uolter, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -456,7 +459,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love]
-  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness, large_family, pen_pal_romance, school_romance, singing, crush_on_boy, hidden_creative_work]
+  tags: [dreamer, outsider, school_life, family_home, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, romantic_comedy, enemies_to_lovers, music, shyness, large_family, pen_pal_romance, school_romance, singing, crush_on_boy, hidden_creative_work, stage_fright, rock_music, slow_burn]
   first_choice_for: [first_love, enemies_to_lovers, romantic_comedy, music, pen_pal_romance, school_romance, singing, crush_on_boy, hidden_creative_work]
   similar: [baksbaum-tri-pravdy-o-sebe, han-vsem-parnyam, smit-na-chto-pohozhe-schaste, lyan-v-etot-raz-po-nastoyashchemu, zappia-eliza-i-ee-monstry, elston-10-svidaniy-vslepuyu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -480,7 +483,7 @@
   best_age: 16
   length: long
   main_themes: [real_work]
-  tags: [protector, thinker, big_passion, hard_times, real_world, last_century, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, note_child_death, note_war, note_hunger, note_alcohol, note_loved_one_death, note_suicide_mention, medicine, leningrad_siege, soviet_life]
+  tags: [protector, thinker, big_passion, hard_times, real_world, last_century, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, true_story, note_illness, note_death, note_child_death, note_war, note_hunger, note_alcohol, note_loved_one_death, note_suicide_mention, medicine, leningrad_siege, soviet_life, human_body]
   first_choice_for: [medicine]
   similar: [marsh-ne-navredi, bulgakov-zapiski-yunogo-vracha, kronin-tsitadel, kalaniti-kogda-dykhanie-rastvoryaetsya, saks-chelovek-kotoryy-prinyal-zhenu]
   confirmed_by: https://livelib.ru/review/452414-serdtse-hirurga-fjodor-uglov
@@ -505,7 +508,7 @@
   best_age: 13
   length: medium
   main_themes: [first_love, peer_pressure]
-  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, step_parent, weight, feeling_ugly, stepmother, comparing_looks, girls_friendship, lies, drawing, friend_started_dating, lying_to_fit_in, crush_on_boy, never_dated, hair_and_glasses]
+  tags: [dreamer, joker, school_life, among_friends, real_world, set_today, funny, warm, ends_well, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_sexual_content, note_sexual_violence, note_alcohol, note_drugs, note_dieting, step_parent, weight, feeling_ugly, stepmother, comparing_looks, changing_body, girls_friendship, lies, drawing, friend_started_dating, lying_to_fit_in, crush_on_boy, never_dated, hair_and_glasses]
   first_choice_for: [peer_pressure, girls_friendship, friend_started_dating, lying_to_fit_in, crush_on_boy, never_dated, hair_and_glasses, comparing_looks]
   similar: [kebot-dnevniki-printsessy, smeyl-devushka-gik, sagg-devushka-online, breshers-volshebnye-shtany, muserovich-tselestina, kostevich-mne-14-uzhe-dva-goda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -556,7 +559,7 @@
   best_age: 11
   length: medium
   main_themes: [early_responsibility, unsafe_home]
-  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings, mother, large_family]
+  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings, asking_for_help, mother, large_family]
   first_choice_for: [early_responsibility, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings]
   similar: [tompson-banka-so-svetlyachkami, sabitova-gde-net-zimy, eriksen-ostorozhno-pitbul-terye, bredli-voyna-kotoraya-spasla, paterson-gilli-hopkins, uilson-razrisovannaya-mama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -582,7 +585,7 @@
   best_age: 12
   length: medium
   main_themes: [unsafe_home, early_responsibility]
-  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, cancer, drinking_parent, parent_illness, abusive_parent, shouting_father, escaping_abuse, hiding_home_trouble, caring_for_parent, caring_for_siblings, parent_cancer, mother, father, runaway]
+  tags: [protector, family_home, new_school_moving, real_world, set_today, moving, gripping, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_illness, note_alcohol, note_neglect, cancer, drinking_parent, parent_illness, abusive_parent, shouting_father, escaping_abuse, hiding_home_trouble, caring_for_parent, caring_for_siblings, parent_cancer, fear_for_family, mother, father, runaway]
   first_choice_for: [unsafe_home, early_responsibility, parent_illness, abusive_parent, escaping_abuse, parent_cancer]
   similar: [uilson-razrisovannaya-mama, tompson-banka-so-svetlyachkami, tor-mayak-i-zvyozdy, sabitova-gde-net-zimy, svingen-ballada-o-slomannom-nose, bredli-voyna-kotoraya-spasla]
   confirmed_by: https://beta.livelib.ru/review/714485-lola-roza-zhaklin-uilson
@@ -610,7 +613,7 @@
   best_age: 11
   length: medium
   main_themes: [unsafe_home, bullying]
-  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, abusive_parent, feeling_ugly, hurtful_nickname, shouting_father, escaping_abuse, father, mother, cooking, runaway, shyness]
+  tags: [quiet_observer, outsider, family_home, school_life, real_world, set_today, moving, warm, inspiring, ends_well, easy, girl_lead, no_romance, sure_hit, note_domestic_abuse, note_bullying, note_animal_death, abusive_parent, feeling_ugly, hurtful_nickname, shouting_father, escaping_abuse, after_bullying, father, mother, cooking, runaway, shyness, business]
   first_choice_for: [bullying, unsafe_home, abusive_parent, feeling_ugly, hurtful_nickname, shouting_father, escaping_abuse]
   similar: [uilson-lola-roza, tompson-banka-so-svetlyachkami, dal-matilda, britt-dzheyn-lisa-i-ya, bredli-voyna-kotoraya-spasla, hant-mir-glazami-elli]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -636,7 +639,7 @@
   best_age: 12
   length: medium
   main_themes: [loved_one_ill, early_responsibility]
-  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, drinking_parent, learning_difficulty, foster_family, parent_mental_illness, drinking_mother, mother, embarrassing_parents, sisters]
+  tags: [protector, outsider, family_home, real_world, set_today, moving, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_mental_illness, note_neglect, note_alcohol, note_bullying, note_self_harm, drinking_parent, learning_difficulty, foster_family, parent_mental_illness, drinking_mother, caring_for_parent, mother, embarrassing_parents, sisters]
   first_choice_for: [mother, parent_mental_illness]
   similar: [hargreyv-dzhuliya-i-akula, eriksen-ostorozhno-pitbul-terye, paterson-gilli-hopkins, svingen-ballada-o-slomannom-nose, sabitova-gde-net-zimy, uilson-lola-roza]
   confirmed_by: http://bibliogid.ru/podrobno/1861-uilson-zh-razrisovannaya-mama
@@ -662,7 +665,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce, poverty]
-  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, step_parent, absent_mother, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, poverty_shame, father, girls_friendship, friends_drifting, cats, cooking, single_father]
+  tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, step_parent, absent_mother, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, poverty_shame, homelessness, mothers_new_partner, father, girls_friendship, friends_drifting, cats, cooking, single_father, embarrassing_parents, people_pleasing, befriending_outcast]
   first_choice_for: [divorce, betrayal, poverty, father, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, single_father, poverty_shame]
   similar: [epplgeyt-krenshou, gryontvedt-privet-eto-ya, dikamillo-raymi, kestner-prodelki-bliznetsov, fayn-pucheglazyy, uilson-pechenka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -692,7 +695,7 @@
   best_age: 11
   length: short
   main_themes: [orphan_adoption]
-  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, absent_mother, labelled_bad, removed_from_parents, anger, books_writing, mother]
+  tags: [rebel, dreamer, on_their_own, real_world, last_century, funny, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, diary_form, note_neglect, orphanage, foster_family, absent_mother, labelled_bad, removed_from_parents, anger, books_writing, mother, unreliable_narrator]
   first_choice_for: [orphan_adoption, orphanage, removed_from_parents]
   similar: [paterson-gilli-hopkins, uilson-devochka-nahodka, sashar-ya-ne-veryu-v-monstrov, mikheeva-legkie-gory, gleytsman-boltushka, sabitova-tri-tvoikh-imeni]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -714,7 +717,7 @@
   best_age: 11
   length: medium
   main_themes: [divorce]
-  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, step_parent, absent_father, mothers_new_partner, fathers_new_family, reuniting_parents, father, dogs]
+  tags: [dreamer, joker, family_home, school_life, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, niche, note_neglect, note_illness, note_loved_one_death, step_parent, absent_father, mothers_new_partner, fathers_new_family, reuniting_parents, parent_disillusionment, father, dogs, single_mother]
   first_choice_for: [divorce, father, absent_father, fathers_new_family]
   similar: [tompson-talant-koula, uelford-puteshestvie-vo-vremeni-s-homyakom, voltts-moya-udivitelnaya-nedelya-s-tess, shmidt-karter-dzhons, krasilshchik-davay-poedem-v-unalashku]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -760,7 +763,7 @@
   best_age: 15
   length: medium
   main_themes: [against_the_system, special_gift]
-  tags: [outsider, protector, family_home, hard_times, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_domestic_abuse, note_violence, note_suicide, note_death, note_child_death, note_discrimination, note_persecution, note_corporal_punishment, note_abduction, note_animal_death, note_sexual_violence, superheroes, faith, father, runaway, telepathy, nuclear_disaster]
+  tags: [outsider, protector, family_home, hard_times, future_science, set_in_future, gripping, thoughtful, dark, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_domestic_abuse, note_violence, note_suicide, note_death, note_child_death, note_discrimination, note_persecution, note_corporal_punishment, note_abduction, note_animal_death, note_sexual_violence, superheroes, faith, father, runaway, telepathy, nuclear_disaster, classic_dystopia]
   first_choice_for: [telepathy]
   similar: [louri-dayushchiy, ness-postup-haosa, braken-tyomnye-otrazheniya, bredberi-451-gradus-po-farengeytu, shusterman-begletsy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -834,7 +837,7 @@
   best_age: 14
   length: medium
   main_themes: [first_love, new_kid]
-  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, public_shame, online_harassment, humiliating_video, romantic_comedy, enemies_to_lovers, father, school_romance]
+  tags: [school_life, new_school_moving, real_world, set_today, funny, ends_well, easy, girl_lead, much_romance, niche, note_bullying, public_shame, online_harassment, humiliating_video, romantic_comedy, enemies_to_lovers, father, school_romance, bad_boy_romance]
   first_choice_for: [new_kid]
   similar: [uest-stan-moim-parnem, elston-10-svidaniy-vslepuyu, han-vsem-parnyam, kebot-kumir-i-poklonnitsy, smeyl-devushka-gik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -857,7 +860,7 @@
   best_age: 15
   length: medium
   main_themes: [apocalypse, growing_up]
-  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, parent_affair, replaced_by_friend, changing_body, disaster, friends_drifting, ecology, father]
+  tags: [quiet_observer, family_home, hard_times, school_life, future_science, set_today, thoughtful, moving, dark, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_illness, note_bullying, note_loved_one_death, note_death, note_animal_death, note_suicide_mention, note_sexual_violence, parent_affair, replaced_by_friend, changing_body, parents_quarrel, parent_disillusionment, disaster, friends_drifting, ecology, father]
   first_choice_for: [disaster]
   similar: [pauzevang-oblako, shusterman-zhazhda, viven-poslednie-paren-i-devushka-na-zemle, isiguro-klara-i-solntse, lunde-istoriya-pchel]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -872,6 +875,8 @@
       Мир замедляется, а Джулию больнее всего задевает то, что лучшая подруга выбрала другую.
     anxiety: >-
       Никто не знает, что будет с миром завтра, а Джулия всё равно ходит в школу, дружит и влюбляется.
+    family_secret: >-
+      Джулия узнала об отце то, чего не знает мама, и теперь не понимает, молчать ей или говорить.
   hooks:
     apocalypse: >-
       Никаких взрывов: просто сутки стали длиннее на час, потом на десять. С неба падают птицы, а уроки никто не отменял.
@@ -886,7 +891,7 @@
   best_age: 13
   length: medium
   main_themes: [bullying, injustice_repression]
-  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, physical_bullying, peer_extortion, called_informer, failed_to_speak, lies, village, false_accusation]
+  tags: [protector, past_era, school_life, family_home, real_world, last_century, gripping, moving, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_illness, note_animal_cruelty, note_animal_death, note_death, note_child_death, note_loved_one_death, note_violence, note_mental_illness, note_war, note_suicide_mention, physical_bullying, peer_extortion, called_informer, failed_to_speak, asking_for_help, lies, village, false_accusation, hermit, moral_dilemma]
   first_choice_for: [bullying, false_accusation, injustice_repression, physical_bullying, peer_extortion, called_informer]
   similar: [li-ubit-peresmeshnika, bredli-voyna-kotoraya-spasla, zheleznikov-chuchelo, shmidt-poka-normalno, morpurgo-slushay-lunu]
   confirmed_by: https://bookmix.ru/review.phtml?rid=263582
@@ -901,6 +906,8 @@
       Чтобы защитить невиновного, Аннабель обманывает тех, кого любит. Она узнаёт, что у правильного поступка тоже бывает тяжёлая цена и что нести её одной не надо.
     fear_courage: >-
       Аннабель страшно ходить через лощину, но ещё страшнее промолчать, когда винят невиновного.
+    prejudice: >-
+      Молчаливый бродяга живёт не как все, и соседям этого хватает, чтобы поверить любому обвинению.
 
 - id: uolls-zamok-iz-stekla
   title: "Замок из стекла"
@@ -913,7 +920,7 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, poverty]
-  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, addiction, parental_neglect, homelessness, drinking_father, poverty_shame, father, mother, rich_and_poor, embarrassing_parents]
+  tags: [protector, family_home, journey, real_world, last_century, moving, inspiring, gripping, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, true_story, note_alcohol, note_hunger, note_neglect, note_sexual_violence, note_domestic_abuse, note_loved_one_death, note_child_death, note_animal_cruelty, note_animal_death, note_bullying, note_discrimination, note_illness, note_corporal_punishment, note_profanity, note_mental_illness, note_suicide_mention, drinking_parent, addiction, parental_neglect, homelessness, drinking_father, poverty_shame, parents_quarrel, parent_disillusionment, father, mother, rich_and_poor, embarrassing_parents]
   first_choice_for: [unsafe_home, poverty, drinking_parent, embarrassing_parents, parental_neglect, drinking_father]
   similar: [vestover-uchenitsa, smit-derevo-rastyot-v-brukline, kvok-devushka-v-perevode, sanaev-pokhoronite-menya-za-plintusom, kidd-taynaya-zhizn-pchel, zarr-dzhem-i-diksi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -939,7 +946,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble, family_warmth]
-  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparent_loss, parent_expectations, cancer, grandmother_loss, grandparent_illness, grandparents, heist]
+  tags: [adventurer, joker, family_home, real_world, set_today, funny, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_illness, note_loved_one_death, grandparent_loss, parent_expectations, cancer, grandmother_loss, grandparent_illness, grandparents, heist, manual_trade, reluctant_reader]
   first_choice_for: [grandparents, heist, family_warmth]
   similar: [dal-matilda, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, parr-vafelnoe-serdtse, lindo-manolito-ochkarik, uollyams-malchik-milliarder]
   confirmed_by: https://beta.livelib.ru/review/2138302-babulyabandyuga-devid-edvard-uelyams
@@ -952,6 +959,10 @@
       Родители видят Бена звездой бальных танцев, так что журналы про трубы ему приходится прятать.
     loved_one_ill: >-
       Бабушка слабеет, и оказывается, что скучные пятницы у неё в гостях дороже любых драгоценностей.
+    grief: >-
+      Бен успел узнать свою скучную бабушку по-настоящему, и их общие пятницы у него уже никто не отнимет.
+    vocation: >-
+      Родители видят сына звездой бальных танцев, а он любит трубы и краны, и эта мечта ничуть не хуже.
   hooks:
     comic_trouble: >-
       Ограбление века: на дело едут школьник и бабушка, на электрокресле, со скоростью пешехода. Цель — королевские драгоценности.
@@ -991,7 +1002,7 @@
   best_age: 14
   length: long
   main_themes: [voyage, vocation]
-  tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea, sailing, around_the_world, pursuing_dream]
+  tags: [adventurer, dreamer, journey, big_passion, on_their_own, real_world, set_today, inspiring, ends_well, moderate, girl_lead, no_romance, niche, true_story, diary_form, note_none, sea, sailing, around_the_world, pursuing_dream, success_story]
   first_choice_for: [voyage, sea, sailing, around_the_world, pursuing_dream]
   similar: [kheyerdal-kon-tiki, grills-gryaz-pot-i-slezy, bombar-za-bortom-po-svoey-vole, sharapova-neuderzhimaya, vardenburg-pravilo-69, krich-golosa-okeana]
   annotation: >-
@@ -1065,7 +1076,7 @@
   best_age: 16
   length: long
   main_themes: [myths, comic_trouble]
-  tags: [joker, adventurer, journey, magic_world, timeless, funny, ends_well, demanding, man_lead, no_romance, niche, note_alcohol, note_death, note_violence, note_sexual_content, slavic_folklore, satire, absurd, knights, literary_puzzle, retold_tale, comic_fantasy, parody]
+  tags: [joker, adventurer, journey, magic_world, timeless, funny, ends_well, demanding, man_lead, no_romance, niche, note_alcohol, note_death, note_violence, note_sexual_content, slavic_folklore, satire, absurd, knights, literary_puzzle, retold_tale, comic_fantasy, parody, russian_fantasy]
   similar: [pratchett-strazha-strazha, strugatskie-ponedelnik, gromyko-o-bednom-koshchee, belyanin-taynyy-sysk-tsarya-gorokha, filatov-pro-fedota-streltsa, goldman-printsessa-nevesta, solovev-povest-o-khodzhe-nasreddine]
   confirmed_by: https://readbook.diary.ru/p15585626.htm
   annotation: >-

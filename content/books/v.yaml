@@ -56,7 +56,7 @@
   best_age: 16
   length: long
   main_themes: [animal_friend, grief]
-  tags: [quiet_observer, animals_nature, real_world, magic_nearby, set_today, warm, moving, funny, ends_well, easy, woman_lead, creature_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_suicide_mention, note_neglect, note_drugs, note_alcohol, sea, small_town, vets_zoos, grandparents, birth_family_search, elderly_friend, sea_animals]
+  tags: [quiet_observer, animals_nature, real_world, magic_nearby, set_today, warm, moving, funny, ends_well, easy, woman_lead, creature_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_suicide_mention, note_neglect, note_drugs, note_alcohol, unknown_father, sea, small_town, vets_zoos, grandparents, birth_family_search, elderly_friend, sea_animals]
   first_choice_for: [sea_animals]
   similar: [bakman-babushka-velela-klanyatsya, arikava-khroniki-stranstvuyushchego-kota, stayn-iskusstvo-bega-pod-dozhdyom, montgomeri-dusha-osminoga, ogava-lyubimoe-uravnenie-professora, khigasino-magazin-chudes-namiya]
   confirmed_by: https://beta.livelib.ru/review/4366346-neobychajno-umnye-sozdaniya-shelbi-van-pelt
@@ -128,7 +128,7 @@
   best_age: 15
   length: short
   main_themes: [war]
-  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl, front_line, women_at_war]
+  tags: [protector, hard_times, past_era, real_world, last_century, moving, gripping, ends_tragically, moderate, girl_lead, man_lead, some_romance, sure_hit, classic, school_curriculum, note_war, note_death, note_loved_one_death, note_child_death, note_violence, note_suicide, note_alcohol, second_world_war, warrior_girl, front_line, women_at_war, tearjerker]
   first_choice_for: [war, second_world_war, front_line, women_at_war]
   similar: [vasilev-v-spiskakh-ne-znachilsya, verkin-oblachnyy-polk, bogomolov-ivan, kondratev-sashka, remark-na-zapadnom-fronte-bez-peremen, khanna-solovey, dragunskiy-on-upal-na-travu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -174,7 +174,7 @@
   best_age: 15
   length: medium
   main_themes: [injustice_repression, growing_up]
-  tags: [rebel, protector, school_life, hard_times, among_friends, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_persecution, note_suicide, note_child_death, note_loved_one_death, note_death, note_domestic_abuse, note_corporal_punishment, note_war, friend_loss, parent_in_prison, stalin_terror, soviet_life, girls_friendship]
+  tags: [rebel, protector, school_life, hard_times, among_friends, real_world, last_century, moving, thoughtful, ends_tragically, moderate, girl_lead, some_romance, sure_hit, note_persecution, note_suicide, note_child_death, note_loved_one_death, note_death, note_domestic_abuse, note_corporal_punishment, note_war, friend_loss, parent_in_prison, stalin_terror, soviet_life, girls_friendship, moral_dilemma]
   first_choice_for: [injustice_repression]
   similar: [balter-do-svidaniya-malchiki, vasilev-a-zori-zdes-tikhie, rybakov-deti-arbata, shefner-sestra-pechali, lavrenteva-survilo, zusak-knizhnyy-vor]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -201,7 +201,7 @@
   best_age: 16
   length: long
   main_themes: [whodunit]
-  tags: [protector, thinker, investigation, past_era, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_war, note_neglect, mafia, soviet_life, forensics, russian_mystery]
+  tags: [protector, thinker, investigation, past_era, real_world, last_century, gripping, thoughtful, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_alcohol, note_war, note_neglect, mafia, soviet_life, forensics, russian_mystery, moral_dilemma]
   first_choice_for: [mafia, forensics, russian_mystery]
   similar: [vayner-vizit-k-minotavru, bogomolov-moment-istiny, simenon-trubka-megre, staut-zolotye-pauki, kaverin-dva-kapitana]
   confirmed_by: https://beta.livelib.ru/review/4637156-era-miloserdiya-arkadij-vajner-georgij-vajner
@@ -249,7 +249,7 @@
   best_age: 16
   length: medium
   main_themes: [sport, rivalry]
-  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, note_illness, failure, perfectionism, sports_injury, chess, combat_sports, gifted, mind, fame, athlete_memoir, coach, study_skills, quitting_sport, lost_competition, competition_nerves]
+  tags: [thinker, big_passion, real_world, set_today, last_century, inspiring, thoughtful, ends_well, moderate, boy_lead, man_lead, no_romance, niche, true_story, note_illness, failure, perfectionism, sports_injury, chess, combat_sports, gifted, mind, fame, athlete_memoir, coach, study_skills, quitting_sport, lost_competition, competition_nerves, success_story]
   first_choice_for: [rivalry, failure, gifted, combat_sports, chess, mind, athlete_memoir, quitting_sport, sports_injury, lost_competition, competition_nerves]
   similar: [duek-gibkoe-soznanie, foer-eynshteyn-gulyaet-po-lune, oakli-dumay-kak-matematik, khedfild-rukovodstvo-astronavta, murakami-o-chyom-ya-govoryu-kogda-govoryu-o-bege, sharapova-neuderzhimaya, grills-gryaz-pot-i-slezy]
   annotation: >-
@@ -261,6 +261,8 @@
       Джош нарочно тренируется с теми, кто сильнее, и месяцами проигрывает: так он учится быстрее всего.
     vocation: >-
       Можно оставить дело, в котором тебя звали вундеркиндом, и унести с собой всё, чему оно научило.
+    exams: >-
+      Учиться можно чему угодно, если разбирать свои ошибки и не считать проигрыш приговором способностям.
 
 - id: vegelius-pravda-o-salli-dzhons
   title: "Правда о Салли Джонс"
@@ -272,7 +274,7 @@
   best_age: 12
   length: long
   main_themes: [unsolved_mystery, voyage]
-  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, note_alcohol, sea, global_south, inventions, music, false_accusation, law_court, manual_trade, primates]
+  tags: [protector, outsider, investigation, journey, real_world, last_century, gripping, warm, ends_well, moderate, creature_lead, no_romance, sure_hit, note_abduction, note_death, note_illness, note_animal_cruelty, note_loved_one_death, note_alcohol, sea, global_south, inventions, music, false_accusation, law_court, manual_trade, primates, india]
   first_choice_for: [voyage, primates]
   similar: [fombel-vango, nilson-piraty-ledovogo-morya, funke-korol-vorov, skhap-lampyoshka, oppel-lokomotiv-beskonechnyy, epplgeyt-ayvan, vern-deti-kapitana-granta]
   confirmed_by: https://papmambook.ru/articles/3664
@@ -328,7 +330,7 @@
   best_age: 11
   length: medium
   main_themes: [robots]
-  tags: [joker, thinker, school_life, future_science, set_in_future, funny, warm, ends_well, easy, boy_lead, creature_lead, no_romance, niche, classic, note_none, inventions, maths_physics, lies, doubles, androids, unearned_success, robotics]
+  tags: [joker, thinker, school_life, future_science, set_in_future, funny, warm, ends_well, easy, boy_lead, creature_lead, no_romance, niche, classic, note_none, inventions, maths_physics, lies, doubles, androids, unearned_success, robotics, soviet_science_fiction]
   first_choice_for: [robots, doubles, androids, unearned_success, robotics]
   similar: [bulychev-sto-let-tomu-vpered, patterson-dom-robotov, almond-novenkiy, braun-dikiy-robot, tomin-shel-po-gorodu-volshebnik, zhvalevskiy-vremya-vsegda-khoroshee, azimov-ya-robot]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -376,7 +378,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, poverty]
-  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, breakup, left_by_girlfriend, anger, village, boy_in_love, long_distance_love]
+  tags: [rebel, protector, family_home, real_world, set_today, dark, thoughtful, moving, ends_bittersweet, moderate, boy_lead, much_romance, niche, note_alcohol, note_neglect, note_violence, note_hunger, drinking_parent, breakup, left_by_girlfriend, anger, village, boy_in_love, long_distance_love, contemporary_russian_prose, russian_romance]
   first_choice_for: [boy_in_love]
   similar: [mikheeva-yanka, sholokhova-nizhe-bezdny-vyshe-oblakov, zusak-podpesok, shmidt-poka-normalno, verkin-osennee-solntse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -427,7 +429,7 @@
   best_age: 15
   length: medium
   main_themes: [war]
-  tags: [quiet_observer, adventurer, hard_times, past_era, among_friends, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, friend_loss, second_world_war, wartime_childhood, partisans]
+  tags: [quiet_observer, adventurer, hard_times, past_era, among_friends, real_world, last_century, moving, dark, thoughtful, ends_tragically, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_child_death, note_loved_one_death, note_violence, note_hunger, note_alcohol, friend_loss, second_world_war, wartime_childhood, partisans, contemporary_russian_prose]
   first_choice_for: [war, second_world_war, wartime_childhood, partisans]
   similar: [bogomolov-ivan, vasilev-a-zori-zdes-tikhie, okudzhava-bud-zdorov-shkolyar, zusak-knizhnyy-vor, remark-na-zapadnom-fronte-bez-peremen, pristavkin-nochevala-tuchka-zolotaya, verkin-drug-aprel]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -449,7 +451,7 @@
   best_age: 14
   length: medium
   main_themes: [friendship, growing_up]
-  tags: [quiet_observer, protector, summer_holidays, among_friends, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, boy_lead, niche, village, friends_drifting, boy_girl_friendship, distant_friend]
+  tags: [quiet_observer, protector, summer_holidays, among_friends, real_world, set_today, funny, thoughtful, ends_bittersweet, moderate, boy_lead, niche, village, friends_drifting, boy_girl_friendship, distant_friend, contemporary_russian_prose]
   first_choice_for: [friendship, boy_girl_friendship, growing_up, village]
   similar: [boteva-ty-idesh-po-kovru, bredberi-vino-iz-oduvanchikov, verkin-drug-aprel, vilke-gribnoy-dozhd-dlya-geroya, rain-sleva-ot-solntsa]
   confirmed_by: http://kommersant.ru/doc/4641278
@@ -471,7 +473,7 @@
   best_age: 12
   length: long
   main_themes: [voyage]
-  tags: [adventurer, protector, journey, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_animal_death, note_discrimination, note_sexual_violence, note_suicide_mention, sea, father, ciphers, global_south, missing_person, expedition, around_the_world]
+  tags: [adventurer, protector, journey, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, man_lead, some_romance, niche, classic, note_death, note_violence, note_abduction, note_animal_death, note_discrimination, note_sexual_violence, note_suicide_mention, sea, father, ciphers, global_south, missing_person, expedition, around_the_world, long_novel]
   first_choice_for: [around_the_world]
   similar: [vern-tainstvennyy-ostrov, stivenson-ostrov-sokrovishch, doyl-zateryannyy-mir, kaverin-dva-kapitana, rid-vsadnik-bez-golovy, vegelius-pravda-o-salli-dzhons]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -495,7 +497,7 @@
   best_age: 12
   length: long
   main_themes: [voyage]
-  tags: [protector, journey, past_era, real_world, long_ago, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_persecution, note_discrimination, note_abduction, note_violence, note_alcohol, sea, global_south, slavery]
+  tags: [protector, journey, past_era, real_world, long_ago, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_persecution, note_discrimination, note_abduction, note_violence, note_alcohol, sea, global_south, slavery, jungle]
   similar: [vern-deti-kapitana-granta, stivenson-ostrov-sokrovishch, doyl-zateryannyy-mir, kipling-otvazhnye-moreplavateli, sabatini-odisseya-kapitana-blada, rid-vsadnik-bez-golovy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -519,7 +521,7 @@
   best_age: 13
   length: long
   main_themes: [survival, science]
-  tags: [thinker, protector, animals_nature, journey, real_world, long_ago, inspiring, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_illness, note_child_death, desert_island, inventions, sea, pirates, team_of_friends, chemistry]
+  tags: [thinker, protector, animals_nature, journey, real_world, long_ago, inspiring, twist, ends_well, moderate, man_lead, no_romance, sure_hit, classic, note_death, note_animal_death, note_illness, note_child_death, desert_island, inventions, sea, pirates, team_of_friends, chemistry, foreign_classics, long_novel]
   first_choice_for: [survival, inventions, desert_island]
   similar: [vern-deti-kapitana-granta, doyl-zateryannyy-mir, stivenson-ostrov-sokrovishch, vnukov-odin, veyer-marsianin, kheyerdal-kon-tiki, khaynlayn-tunnel-v-nebe, riordan-doch-glubin]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -545,7 +547,7 @@
   best_age: 13
   length: long
   main_themes: [voyage]
-  tags: [adventurer, journey, hard_times, future_science, last_century, gripping, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_war, note_animal_death, steampunk, aviation, girls_rights, biology, alternate_history, undercover, first_world_war, girl_in_disguise]
+  tags: [adventurer, journey, hard_times, future_science, last_century, gripping, ends_bittersweet, moderate, boy_lead, girl_lead, no_romance, sure_hit, note_death, note_loved_one_death, note_war, note_animal_death, steampunk, aviation, girls_rights, biology, alternate_history, undercover, first_world_war, girl_in_disguise, tomboy]
   first_choice_for: [steampunk, alternate_history, girl_in_disguise]
   similar: [riv-smertnye-mashiny, pulman-severnoe-siyanie, yasinskaya-serdtse-lyotnogo-kamnya, novik-drakon-ego-velichestva, fombel-vango, oppel-lokomotiv-beskonechnyy, arakava-stalnoy-alhimik]
   confirmed_by: https://beta.livelib.ru/review/146399-leviafan-skott-vesterfeld
@@ -572,7 +574,7 @@
   best_age: 14
   length: long
   main_themes: [against_the_system, appearance]
-  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, feeling_ugly, betrayed_a_friend, girls_friendship, runaway, lies, castes, human_experiments]
+  tags: [adventurer, rebel, journey, among_friends, future_science, set_in_future, gripping, thoughtful, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_alcohol, note_abduction, feeling_ugly, betrayed_a_friend, girls_friendship, runaway, lies, castes, human_experiments, romantic_dystopia]
   first_choice_for: [against_the_system, betrayed_a_friend]
   similar: [oliver-delirium, rot-divergent, terri-styortaya, ahern-kleymo, meyer-zolushka, louri-dayushchiy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -587,6 +589,10 @@
       Тэлли с детства ждала нового лица и вдруг встречает людей, которым хорошо со своими.
     betrayal: >-
       Тэлли ставят условие: выдать сбежавшую подругу или навсегда остаться без операции красоты.
+    friendship: >-
+      Тэлли получит всё, о чём мечтала, если выдаст подругу, которая ей доверилась.
+    first_love: >-
+      Среди беглецов Тэлли встречает парня, которому она кажется красивой без всякой операции.
   hooks:
     against_the_system: >-
       В шестнадцать лет каждого бесплатно делают красавцем и отправляют на вечную вечеринку. Зачем же тогда так охотятся на тех, кто отказался?
@@ -602,7 +608,7 @@
   best_age: 17
   length: long
   main_themes: [unsafe_home, parents_conflict]
-  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, note_child_death, parent_expectations, parent_mental_illness, abusive_parent, religious_family, shouting_father, escaping_abuse, father, faith, girls_rights, home_schooling, purpose_of_study, leaving_to_study, leaving_home]
+  tags: [outsider, thinker, family_home, school_life, real_world, set_today, gripping, inspiring, dark, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, true_story, note_domestic_abuse, note_violence, note_neglect, note_illness, note_mental_illness, note_animal_death, note_animal_cruelty, note_discrimination, note_loved_one_death, note_child_death, parent_expectations, parent_mental_illness, abusive_parent, religious_family, shouting_father, escaping_abuse, parent_disillusionment, family_misfit, father, faith, girls_rights, home_schooling, purpose_of_study, leaving_to_study, leaving_home, success_story]
   first_choice_for: [unsafe_home, abusive_parent, purpose_of_study, religious_family, escaping_abuse]
   similar: [uolls-zamok-iz-stekla, kvok-devushka-v-perevode, yusufzay-ya-malala, smit-derevo-rastyot-v-brukline, galego-beloe-na-chernom, peskov-taezhnyy-tupik]
   confirmed_by: https://beta.livelib.ru/review/3633259-uchenitsa-predat-chtoby-obresti-sebya-tara-vestover
@@ -628,7 +634,7 @@
   best_age: 13
   length: medium
   main_themes: [loneliness, self_acceptance]
-  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, class_boycott, mocked_as_nerd, rejected_by_class, fear_of_judgement, shyness, fashion, school_popularity, first_friend, hair_and_glasses]
+  tags: [quiet_observer, outsider, school_life, real_world, set_today, funny, inspiring, warm, ends_well, easy, girl_lead, sure_hit, true_story, diary_form, note_bullying, note_death, note_illness, note_dieting, note_child_death, note_loved_one_death, note_drugs, class_boycott, mocked_as_nerd, rejected_by_class, fear_of_judgement, mocked_for_clothes, shyness, fashion, school_popularity, first_friend, hair_and_glasses]
   first_choice_for: [loneliness, self_acceptance, shyness, school_popularity, first_friend, mocked_as_nerd, rejected_by_class]
   similar: [smeyl-devushka-gik, kebot-dnevniki-printsessy, bove-korolevishny, tang-byt-introvertom, uoker-s-toboy-interesno]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -734,7 +740,7 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [adventurer, thinker, investigation, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, young_detectives, team_of_friends, girls_friendship, russian_mystery]
+  tags: [adventurer, thinker, investigation, among_friends, real_world, last_century, funny, warm, ends_well, easy, girl_lead, some_romance, niche, young_detectives, team_of_friends, girls_friendship, russian_mystery, nineties]
   first_choice_for: [young_detectives, russian_mystery]
   similar: [ivanov-ustinova-tayna-knyazheskoy-usadby, nekrasov-blin-i-zelyonaya-makaka, gusev-operatsiya-bremenskie-muzykanty, kin-nensi-dryu-i-tayna-starykh-chasov, stivens-sovsem-ne-zhenskoe-ubiystvo, chudakova-dela-i-uzhasy-zheni-osinkinoy]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -754,7 +760,7 @@
   best_age: 15
   length: long
   main_themes: [friendship]
-  tags: [joker, among_friends, family_home, real_world, set_today, thoughtful, moving, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_alcohol, replaced_by_friend, friends_drifting, girls_friendship, disaster, father, love_triangle, best_friend_quarrel, distant_friend]
+  tags: [joker, among_friends, family_home, real_world, set_today, thoughtful, moving, ends_bittersweet, moderate, girl_lead, much_romance, niche, note_alcohol, replaced_by_friend, forced_departure, friends_drifting, girls_friendship, disaster, father, love_triangle, best_friend_quarrel, distant_friend]
   first_choice_for: [friendship, friends_drifting, replaced_by_friend]
   similar: [metson-kogda-ty-ushla, stoun-esli-by-my-znali, uoker-vek-chudes, laestadius-desyat-minut-vtorogo, oliver-prezhde-chem-ya-upadu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -776,7 +782,7 @@
   best_age: 15
   length: medium
   main_themes: [appearance]
-  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, feeling_ugly, comparing_looks, girls_friendship, running_swimming, friends_drifting, school_popularity]
+  tags: [school_life, real_world, set_today, thoughtful, ends_bittersweet, moderate, girl_lead, some_romance, niche, note_bullying, note_dieting, note_alcohol, note_sexual_content, public_shame, eating_disorder, feeling_ugly, comparing_looks, friend_stayed_silent, girls_friendship, running_swimming, friends_drifting, school_popularity]
   first_choice_for: [appearance, public_shame, eating_disorder, comparing_looks]
   similar: [oliver-prezhde-chem-ya-upadu, niven-s-chistogo-lista, bove-korolevishny, dessen-luna-v-karmane, anderson-govori]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -841,7 +847,7 @@
   best_age: 17
   length: long
   main_themes: [time_travel, guilt_conscience]
-  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith, memory_loss, adult_literature, contemporary_russian_prose]
+  tags: [quiet_observer, hard_times, real_world, future_science, last_century, set_today, thoughtful, moving, twist, ends_bittersweet, moderate, man_lead, some_romance, niche, diary_form, note_persecution, note_violence, note_death, note_loved_one_death, note_sexual_violence, note_sexual_content, note_illness, note_hunger, note_alcohol, russian_history, stalin_terror, literary_puzzle, faith, memory_loss, adult_literature, contemporary_russian_prose, saint_petersburg]
   first_choice_for: [adult_literature, contemporary_russian_prose]
   similar: [kiz-tsvety-dlya-eldzhernona, yakhina-deti-moi, chudakov-lozhitsya-mgla, toulz-dzhentlmen-v-moskve, isiguro-ne-otpuskay-menya, sluzhitel-dni-saveliya, dostoevskiy-prestuplenie-i-nakazanie]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -865,7 +871,7 @@
   best_age: 13
   length: medium
   main_themes: [teachers]
-  tags: [quiet_observer, thinker, past_era, school_life, family_home, real_world, long_ago, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, niche, true_story, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_corporal_punishment, note_neglect, note_hunger, note_persecution, boarding_school, russian_history, mother, girls_rights, balls_manors]
+  tags: [quiet_observer, thinker, past_era, school_life, family_home, real_world, long_ago, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, niche, true_story, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_corporal_punishment, note_neglect, note_hunger, note_persecution, family_money_loss, boarding_school, russian_history, mother, girls_rights, balls_manors]
   similar: [brushteyn-doroga-ukhodit-v-dal, lukhmanova-devochki, charskaya-zapiski-institutki, myuray-miss-cheriti, tolstoy-ln-detstvo, bronte-dzheyn-eyr]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -966,7 +972,7 @@
   best_age: 11
   length: short
   main_themes: [family_secret]
-  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, absent_father, death_anxiety, unknown_father, fear_for_family, father, sea, boy_girl_friendship]
+  tags: [thinker, summer_holidays, among_friends, real_world, set_today, warm, funny, thoughtful, ends_well, easy, boy_lead, girl_lead, no_romance, niche, note_animal_death, note_death, absent_father, death_anxiety, unknown_father, fear_for_family, father, sea, boy_girl_friendship, single_mother]
   first_choice_for: [family_secret, absent_father, death_anxiety, unknown_father, fear_for_family]
   similar: [parr-tonya-glimmerdal, krasilshchik-davay-poedem-v-unalashku, stark-chudaki-i-zanudy, uilyamson-malchik-houp, yumoto-druzya, voltts-gips]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
@@ -975,6 +981,10 @@
   retellings:
     big_questions: >-
       Стоит ли заранее отвыкать от тех, кого однажды потеряешь? Самюэль пробует — и выясняет, что лучше копить время вместе.
+    anxiety: >-
+      Самюэль так боится потерять родных, что заранее учится жить без них, хотя это время можно провести с ними.
+    divorce: >-
+      Девочка выросла с одной мамой, и у неё всего неделя, чтобы решить, нужен ли ей незнакомый папа.
   hooks:
     family_secret: >-
       Он думает, что выиграл неделю отдыха у моря. На самом деле у него экзамен на папу, и принимает его Тесс.
@@ -989,7 +999,7 @@
   best_age: 14
   length: medium
   main_themes: [parents_conflict, anxiety]
-  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, public_shame, panic, online_harassment, germ_phobia, father_conflict, parent_disillusionment, obsessive_compulsive, runaway, disaster, father, embarrassing_parents]
+  tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, public_shame, panic, online_harassment, germ_phobia, father_conflict, parent_disillusionment, obsessive_compulsive, many_fears, runaway, disaster, father, embarrassing_parents]
   first_choice_for: [parents_conflict, online_life, anxiety, runaway, public_shame, panic, online_harassment, embarrassing_parents, germ_phobia, disaster, father_conflict, parent_disillusionment, obsessive_compulsive]
   similar: [kinsella-v-poiskah-odri, voltts-gips, dessen-luna-v-karmane, bove-korolevishny, kalberak-venetsiya-ne-v-italii, grin-cherepahi]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
@@ -1042,7 +1052,7 @@
   best_age: 11
   length: short
   main_themes: [family_warmth]
-  tags: [protector, family_home, school_life, real_world, set_today, warm, funny, easy, boy_lead, niche, note_discrimination, mother]
+  tags: [protector, family_home, school_life, real_world, set_today, warm, funny, easy, boy_lead, niche, note_discrimination, mother, single_mother]
   similar: [zheleznikov-zhizn-i-priklyucheniya-chudaka, dashevskaya-villi, minaev-detstvo-levy, mikheeva-legkie-gory, parr-vafelnoe-serdtse]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1063,7 +1073,7 @@
   best_age: 12
   length: short
   main_themes: [real_work]
-  tags: [dreamer, joker, animals_nature, big_passion, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, true_story, vets_zoos, wild_animals, first_job]
+  tags: [dreamer, joker, animals_nature, big_passion, real_world, last_century, funny, warm, easy, boy_lead, no_romance, niche, true_story, vets_zoos, wild_animals, first_job, nature_writing]
   first_choice_for: [real_work, vets_zoos, first_job]
   similar: [darrell-moya-semya-i-drugie-zveri, chaplina-pitomtsy-zooparka, kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, koval-nedopesok]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -1115,7 +1125,7 @@
   best_age: 12
   length: medium
   main_themes: [whodunit]
-  tags: [thinker, adventurer, investigation, past_era, real_world, long_ago, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_death, young_detectives, fashion, ciphers, team_of_friends, spies, false_accusation, period_mystery]
+  tags: [thinker, adventurer, investigation, past_era, real_world, long_ago, gripping, warm, ends_well, easy, girl_lead, no_romance, sure_hit, note_loved_one_death, note_abduction, note_death, family_money_loss, young_detectives, fashion, ciphers, team_of_friends, spies, false_accusation, period_mystery, first_job]
   first_choice_for: [whodunit, young_detectives, period_mystery]
   similar: [stivens-sovsem-ne-zhenskoe-ubiystvo, springer-enola-holms, kleverli-dnevnik-propavshey-sestry, kin-nensi-dryu-i-tayna-starykh-chasov, banzl-mehanicheskoe-serdtse, pulman-rubin-vo-mgle]
   annotation: >-
@@ -1206,7 +1216,7 @@
   best_age: 15
   length: short
   main_themes: [temptation]
-  tags: [thinker, outsider, school_life, real_world, last_century, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, antihero, gifted, soviet_life, mind]
+  tags: [thinker, outsider, school_life, real_world, last_century, thoughtful, ends_bittersweet, demanding, boy_lead, some_romance, niche, note_bullying, antihero, gifted, soviet_life, mind, former_bully]
   similar: [aleksin-bezumnaya-evdokiya, lermontov-geroy-nashego-vremeni, tendryakov-noch-posle-vypuska, polonskiy-dozhivem-do-ponedelnika, nikolskaya-apokalipsis-antona-perchika, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-

@@ -9,7 +9,7 @@
   best_age: 16
   length: short
   main_themes: [heartbreak, low_mood]
-  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, breakup, exhaustion, partner_cheated, left_by_boyfriend, emotional_numbness, east_asia, books_writing, japan, bookshop]
+  tags: [quiet_observer, family_home, new_school_moving, real_world, set_today, warm, ends_well, easy, woman_lead, some_romance, sure_hit, note_illness, note_child_death, note_mental_illness, breakup, exhaustion, partner_cheated, left_by_boyfriend, emotional_numbness, social_withdrawal, living_with_relatives, east_asia, books_writing, japan, bookshop, simple_russian]
   first_choice_for: [low_mood, exhaustion, heartbreak, breakup, books_writing, japan, bookshop, partner_cheated, left_by_boyfriend]
   similar: [hvan-knizhnyy-v-hyunamdone, aoyama-vy-naydyote-eto-v-biblioteke, ogava-kantstovary-tsubaki, kavaguti-poka-ne-ostyl-kofe, natsukava-kot-kotoryy-lyubil-knigi, kim-prachechnaya-stirayushchaya-pechali]
   confirmed_by: https://bibliotekino.ru/?p=49429
@@ -58,7 +58,7 @@
   best_age: 17
   length: long
   main_themes: [orphan_adoption]
-  tags: [protector, journey, hard_times, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, man_lead, some_romance, niche, note_hunger, note_child_death, note_death, note_illness, note_violence, note_neglect, note_sexual_content, note_sexual_violence, note_war, note_animal_death, note_suicide_mention, note_mental_illness, note_alcohol, orphanage, russian_history, road_trip]
+  tags: [protector, journey, hard_times, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, man_lead, some_romance, niche, note_hunger, note_child_death, note_death, note_illness, note_violence, note_neglect, note_sexual_content, note_sexual_violence, note_war, note_animal_death, note_suicide_mention, note_mental_illness, note_alcohol, orphanage, russian_history, road_trip, mystery_train, contemporary_russian_prose]
   similar: [yakhina-zuleykha-otkryvaet-glaza, pristavkin-nochevala-tuchka-zolotaya, vodolazkin-aviator, belykh-respublika-shkid, khanna-solovey, abgaryan-lyudi-kotorye-vsegda-so-mnoy, lavrenteva-survilo]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -80,7 +80,7 @@
   best_age: 17
   length: long
   main_themes: [injustice_repression]
-  tags: [quiet_observer, protector, hard_times, journey, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_persecution, note_death, note_child_death, note_loved_one_death, note_domestic_abuse, note_hunger, note_violence, note_sexual_content, note_sexual_violence, note_animal_death, note_mental_illness, note_alcohol, note_suicide_mention, stalin_terror, mother, ethnic_roots, wilderness, contemporary_russian_prose]
+  tags: [quiet_observer, protector, hard_times, journey, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, woman_lead, some_romance, sure_hit, note_persecution, note_death, note_child_death, note_loved_one_death, note_domestic_abuse, note_hunger, note_violence, note_sexual_content, note_sexual_violence, note_animal_death, note_mental_illness, note_alcohol, note_suicide_mention, forced_departure, stalin_terror, mother, ethnic_roots, wilderness, contemporary_russian_prose]
   first_choice_for: [injustice_repression, contemporary_russian_prose]
   similar: [vodolazkin-aviator, khanna-solovey, ginzburg-krutoy-marshrut, abgaryan-s-neba-upali-tri-yabloka, lavrenteva-survilo, yakhina-eshelon-na-samarkand]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
@@ -275,7 +275,7 @@
   best_age: 12
   length: medium
   main_themes: [big_questions, friendship]
-  tags: [quiet_observer, thinker, summer_holidays, among_friends, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_alcohol, note_violence, friend_loss, death_anxiety, east_asia, team_of_friends, grandparents, elderly_friend, japan, male_friendship]
+  tags: [quiet_observer, thinker, summer_holidays, among_friends, real_world, last_century, warm, moving, thoughtful, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_war, note_alcohol, note_violence, friend_loss, death_anxiety, grandfather_loss, east_asia, team_of_friends, grandparents, elderly_friend, japan, male_friendship]
   first_choice_for: [team_of_friends, elderly_friend, death_anxiety, big_questions, east_asia, japan, male_friendship]
   similar: [paterson-most-v-terabitiyu, stark-chudaki-i-zanudy, endryus-my-dali-slovo, almond-skellig, bredberi-vino-iz-oduvanchikov, tsudzimura-odinokiy-zamok]
   confirmed_by: https://www.babyblog.ru/community/kids_books/post/3183215
@@ -303,7 +303,7 @@
   best_age: 16
   length: medium
   main_themes: [first_love, emigration]
-  tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, parent_expectations, imposed_career, between_cultures, refugees, ethnic_roots]
+  tags: [thinker, dreamer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, girl_lead, boy_lead, much_romance, sure_hit, note_discrimination, note_suicide_mention, note_profanity, note_sexual_content, note_alcohol, note_child_death, parent_expectations, imposed_career, between_cultures, refugees, ethnic_roots, leaving_school]
   first_choice_for: [emigration, parent_expectations, imposed_career, between_cultures]
   similar: [grin-bumazhnye-goroda, niven-s-chistogo-lista, yun-ves-etot-mir, perkins-anna-i-frantsuzskiy-potseluy, nelson-nebo-povsyudu, kvok-devushka-v-perevode]
   confirmed_by: https://nedorosl.com/tpost/3gzz4docs1-20-novih-knig-dlya-podrostkov-po-kotorim
@@ -329,7 +329,7 @@
   best_age: 15
   length: medium
   main_themes: [first_love, parents_conflict]
-  tags: [dreamer, family_home, real_world, set_today, gripping, twist, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_illness, note_mental_illness, note_domestic_abuse, note_alcohol, note_sexual_content, note_loved_one_death, note_child_death, note_suicide_mention, overprotection, mother_conflict, mother, runaway, home_schooling, pen_pal_romance, love_and_illness, forbidden_love, crush_on_neighbour]
+  tags: [dreamer, family_home, real_world, set_today, gripping, twist, moving, ends_well, easy, girl_lead, much_romance, teen_favourite, note_illness, note_mental_illness, note_domestic_abuse, note_alcohol, note_sexual_content, note_loved_one_death, note_child_death, note_suicide_mention, overprotection, mother_conflict, mother, runaway, home_schooling, pen_pal_romance, love_and_illness, forbidden_love, crush_on_neighbour, plot_twist]
   first_choice_for: [parents_conflict, mother, overprotection, crush_on_neighbour]
   similar: [grin-vinovaty-zvezdy, kuk-polnochnoe-solntse, zappia-eliza-i-ee-monstry, niven-s-chistogo-lista, forman-esli-ya-ostanus, kinsella-v-poiskah-odri]
   confirmed_by: https://beta.livelib.ru/review/1088031-ves-etot-mir-nikola-yun
@@ -352,7 +352,7 @@
   best_age: 15
   length: long
   main_themes: [prejudice, injustice_repression]
-  tags: [rebel, thinker, hard_times, school_life, family_home, real_world, set_today, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_violence, note_war, note_death, note_child_death, note_discrimination, note_illness, note_suicide_mention, note_sexual_violence, forced_departure, girls_rights, global_south, father, faith, refugees, purpose_of_study]
+  tags: [rebel, thinker, hard_times, school_life, family_home, real_world, set_today, inspiring, thoughtful, ends_bittersweet, moderate, girl_lead, no_romance, niche, true_story, note_violence, note_war, note_death, note_child_death, note_discrimination, note_illness, note_suicide_mention, note_sexual_violence, forced_departure, girls_rights, global_south, father, faith, refugees, purpose_of_study, politics]
   first_choice_for: [prejudice, girls_rights, injustice_repression, global_south]
   similar: [frank-dnevnik-anny-frank, dzheda-i-v-more-vodyatsya-krokodily, vestover-uchenitsa, brierli-dolgaya-doroga-domoy, sveybi-52-upryamye-zhenshchiny, keller-istoriya-moey-zhizni]
   confirmed_by: https://beta.livelib.ru/work/1005910588/reviews-ya-malala-kristina-lemb?page=2

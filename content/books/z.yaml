@@ -33,7 +33,7 @@
   best_age: 15
   length: long
   main_themes: [online_life, anxiety]
-  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, panic, parent_expectations, social_withdrawal, drawing, books_writing, fame, shyness, online_stranger, false_persona, making_comics, exposed_secret, own_blog, online_image, creative_block, hidden_creative_work]
+  tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, panic, parent_expectations, social_withdrawal, exposed_secret, drawing, books_writing, fame, shyness, online_stranger, false_persona, making_comics, own_blog, online_image, creative_block, hidden_creative_work, leaving_school]
   first_choice_for: [online_life, shyness, false_persona, art_music, drawing, fame, making_comics, creative_block, hidden_creative_work]
   similar: [zappia-ya-tebya-vydumala, grin-cherepahi, kinsella-v-poiskah-odri, tang-byt-introvertom, baksbaum-tri-pravdy-o-sebe, dotsuk-golos, sagg-devushka-online, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -88,7 +88,7 @@
   best_age: 15
   length: medium
   main_themes: [unsafe_home, siblings]
-  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, parental_neglect, runaway, father, mother, sisters, younger_sister, drinking_mother, parent_drug_use, hiding_home_trouble, caring_for_siblings, asking_for_help]
+  tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, parental_neglect, drinking_mother, parent_drug_use, hiding_home_trouble, caring_for_siblings, asking_for_help, psychotherapy, parent_disillusionment, runaway, father, mother, sisters, younger_sister]
   first_choice_for: [siblings, unsafe_home, early_responsibility, runaway, parental_neglect, sisters, younger_sister, parent_drug_use, caring_for_siblings]
   similar: [dessen-zamok-i-klyuch, uolls-zamok-iz-stekla, hayd-ne-otpuskay-menya-nikogda, paterson-iakova-ya-vozlyubil, shmidt-obretaya-yupiter, uilson-razrisovannaya-mama]
   confirmed_by: library-lists
@@ -114,7 +114,7 @@
   best_age: 15
   length: short
   main_themes: [growing_up]
-  tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, parents_quarrel, music]
+  tags: [quiet_observer, rebel, family_home, among_friends, real_world, set_today, thoughtful, moderate, girl_lead, niche, parents_quarrel, music, rock_music]
   first_choice_for: [parents_quarrel]
   similar: [romanovskaya-udalit-etu-zapis, mikheeva-yanka, dotsuk-golos, nikolskaya-ya-uedu-zhit-v-sviter, kieri-nikto-ne-spit]
   confirmed_by: https://github.com/NancyKhacha/knigi
@@ -138,7 +138,7 @@
   best_age: 12
   length: medium
   main_themes: [bullying, betrayal]
-  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, public_shame, class_boycott, soviet_life, grandparents, false_accusation, raised_by_grandparents, hurtful_nickname, called_informer, friend_stayed_silent, failed_to_speak]
+  tags: [outsider, protector, school_life, new_school_moving, real_world, last_century, moving, thoughtful, dark, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, school_curriculum, note_bullying, note_animal_cruelty, note_neglect, public_shame, class_boycott, hurtful_nickname, called_informer, friend_stayed_silent, failed_to_speak, bullying_witness, rejected_by_class, soviet_life, grandparents, false_accusation, raised_by_grandparents]
   first_choice_for: [bullying, betrayal, class_boycott, called_informer, friend_stayed_silent]
   similar: [mikheeva-ne-predavay-menya, tor-pravda-ili-posledstviya, murashova-klass-korrektsii, spinelli-stargerl, uolk-volchya-loshchina, krapivin-kolybelnaya-dlya-brata, palasio-chudo]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -169,7 +169,7 @@
   best_age: 11
   length: medium
   main_themes: [comic_trouble]
-  tags: [joker, protector, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_illness, soviet_life, lies, school_comedy]
+  tags: [joker, protector, school_life, real_world, last_century, funny, warm, ends_well, easy, boy_lead, some_romance, niche, note_illness, soviet_life, lies, school_comedy, teaching_career]
   similar: [aleksin-moy-brat-igraet-na-klarnete, krapivin-oruzhenosets-kashka, kryukova-potapov-k-doske, lederman-vsego-odinnadtsat, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://github.com/maslinych/childlit-rus
   annotation: >-
@@ -188,7 +188,7 @@
   best_age: 13
   length: medium
   main_themes: [friendship]
-  tags: [protector, rebel, family_home, past_era, among_friends, real_world, long_ago, moving, ends_bittersweet, demanding, girl_lead, dated, note_illness, note_child_death, note_loved_one_death, note_neglect, note_hunger, step_parent, sibling_loss, girls_friendship, rich_and_poor, balls_manors]
+  tags: [protector, rebel, family_home, past_era, among_friends, real_world, long_ago, moving, ends_bittersweet, demanding, girl_lead, dated, note_illness, note_child_death, note_loved_one_death, note_neglect, note_hunger, step_parent, sibling_loss, stepmother, girls_friendship, rich_and_poor, balls_manors]
   similar: [lukhmanova-devochki, olkott-malenkie-zhenshchiny, charskaya-zapiski-institutki, annenskaya-trudnaya-borba, uebster-dlinnonogiy-dyadyushka]
   public_domain: true
   confirmed_by: https://github.com/DDPronin/lensky
@@ -280,7 +280,7 @@
   best_age: 14
   length: medium
   main_themes: [sport]
-  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, parent_expectations, in_shadow, unrequited_love, dance, coach, quitting_sport]
+  tags: [dreamer, rebel, big_passion, among_friends, real_world, set_today, thoughtful, easy, girl_lead, boy_lead, some_romance, niche, parent_expectations, in_shadow, unrequited_love, dance, coach, quitting_sport, competition_nerves]
   first_choice_for: [dance, coach]
   similar: [zhvalevskiy-ya-khochu-v-shkolu, dashevskaya-okolo-muzyki, vardenburg-pravilo-69, nikolskaya-ya-uedu-zhit-v-sviter, aleksander-krossover, baylz-smelost-vzletet]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -369,7 +369,7 @@
   best_age: 12
   length: medium
   main_themes: [time_travel]
-  tags: [protector, quiet_observer, school_life, among_friends, magic_nearby, set_today, last_century, gripping, warm, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, teen_favourite, note_bullying, note_illness, soviet_life, phone_overuse, into_the_past, simple_russian]
+  tags: [protector, quiet_observer, school_life, among_friends, magic_nearby, set_today, last_century, gripping, warm, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, teen_favourite, note_bullying, note_illness, soviet_life, phone_overuse, into_the_past, simple_russian, reluctant_reader]
   first_choice_for: [phone_overuse, time_travel, into_the_past, soviet_life, simple_russian]
   similar: [lederman-kalendar-mayya, zhvalevskiy-ya-khochu-v-shkolu, uelford-puteshestvie-vo-vremeni-s-homyakom, bulychev-sto-let-tomu-vpered, sted-kogda-my-vstretimsya, korman-restart, izmaylov-eto-prosto-igra]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -396,7 +396,7 @@
   best_age: 12
   length: medium
   main_themes: [teachers, new_kid]
-  tags: [thinker, rebel, school_life, new_school_moving, among_friends, real_world, set_today, inspiring, funny, gripping, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, team_of_friends, gifted, unfair_teacher, purpose_of_study, boring_lessons, school_protest, class_leadership]
+  tags: [thinker, rebel, school_life, new_school_moving, among_friends, real_world, set_today, inspiring, funny, gripping, ends_well, easy, boy_lead, girl_lead, some_romance, sure_hit, note_bullying, team_of_friends, gifted, unfair_teacher, purpose_of_study, boring_lessons, school_protest, class_leadership, academic_contest]
   first_choice_for: [new_kid, teachers, team_of_friends, purpose_of_study, boring_lessons, school_protest, class_leadership]
   similar: [zhvalevskiy-vremya-vsegda-khoroshee, lederman-kalendar-mayya, murashova-gvardiya-trevogi, buye-vsyo-iz-za-mistera-terrapta, korman-restart, dashevskaya-ya-ne-tormoz, styuart-taynoe-obshchestvo-benedikta]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
@@ -450,7 +450,7 @@
   best_age: 15
   length: short
   main_themes: [self_acceptance]
-  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow, feeling_worthless, brothers, love_confession, boy_in_love, crush_on_girl, never_dated, older_brother, boy_appearance]
+  tags: [quiet_observer, dreamer, family_home, real_world, set_today, thoughtful, funny, ends_bittersweet, easy, boy_lead, some_romance, niche, note_profanity, note_alcohol, note_sexual_content, unrequited_love, in_shadow, feeling_worthless, boy_appearance, brothers, love_confession, boy_in_love, crush_on_girl, never_dated, older_brother]
   first_choice_for: [self_acceptance, in_shadow, brothers, feeling_worthless, unrequited_love, crush_on_girl, never_dated, older_brother]
   similar: [zusak-ya-poslannik, hinton-izgoi, shmidt-poka-normalno, selindzher-nad-propastyu-vo-rzhi, verkin-drug-aprel, mitchell-luzhok-chyornogo-lebedya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
@@ -478,7 +478,7 @@
   best_age: 16
   length: long
   main_themes: [self_acceptance, unsolved_mystery]
-  tags: [quiet_observer, protector, among_friends, investigation, real_world, set_today, gripping, inspiring, funny, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_profanity, note_sexual_content, note_loved_one_death, unrequited_love, feeling_worthless, ordinary_hero, dogs, team_of_friends, friends_to_lovers]
+  tags: [quiet_observer, protector, among_friends, investigation, real_world, set_today, gripping, inspiring, funny, twist, ends_well, easy, boy_lead, some_romance, sure_hit, note_sexual_violence, note_domestic_abuse, note_violence, note_alcohol, note_profanity, note_sexual_content, note_loved_one_death, unrequited_love, feeling_worthless, ordinary_hero, dogs, team_of_friends, friends_to_lovers, elderly_friend]
   first_choice_for: [self_acceptance, feeling_worthless, ordinary_hero]
   similar: [grin-bumazhnye-goroda, zusak-podpesok, khigasino-magazin-chudes-namiya, bakman-babushka-velela-klanyatsya, hornbi-moy-malchik, levi-pokhititel-teney]
   confirmed_by: https://github.com/ANDREY700/W11D3_Project
