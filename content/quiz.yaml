@@ -62,7 +62,7 @@
       group_title: Как в жизни
       tags: [family_home]
       weights: *everyday
-      next: [parents_conflict, divorce, siblings, family_secret, family_warmth, unsafe_home, grief, comic_trouble]
+      next: [parents_conflict, divorce, siblings, family_secret, family_warmth, unsafe_home, grief, early_responsibility]
     - id: family_trouble
       title: Когда пришла беда
       body: Болезнь, потеря, безденежье или дом, в котором страшно
@@ -76,7 +76,7 @@
       group_title: Как в жизни
       tags: [among_friends]
       weights: *everyday
-      next: [friendship, betrayal, peer_pressure, online_life, guilt_conscience, growing_up, first_love]
+      next: [friendship, betrayal, peer_pressure, online_life, guilt_conscience, growing_up]
     - id: in_love
       title: Когда влюбляешься
       body: От первого взгляда до последнего сообщения
@@ -97,7 +97,7 @@
       group_title: Как в жизни
       tags: [thoughtful]
       weights: { real_world: 0.5, set_today: 0.5 }
-      next: [vocation, big_questions, guilt_conscience, temptation, growing_up]
+      next: [vocation, big_questions, guilt_conscience, temptation, growing_up, rivalry]
     - id: new_school_moving
       title: На новом месте
       body: Новая школа, новая семья или переезд за границу
@@ -132,7 +132,7 @@
       group_title: Увлечения и приключения
       tags: [journey, on_their_own]
       weights: { journey: 1.25, real_world: 0.5 }
-      next: [survival, voyage, swashbuckling, quest, fear_courage, comic_trouble]
+      next: [survival, voyage, swashbuckling, quest, fear_courage]
     - id: investigation
       title: По следу тайны
       body: Сыщики и преступники, шпионы, шифры и аферы
@@ -153,7 +153,7 @@
       group_title: Другие миры и времена
       tags: []
       weights: { magic_nearby: 2.25, magic_world: 0.75, set_today: 0.5 }
-      next: [everyday_magic, special_gift, myths, magic_love, time_travel, unsolved_mystery, temptation, comic_trouble]
+      next: [everyday_magic, special_gift, myths, magic_love, time_travel, other_world, temptation, comic_trouble]
     - id: uncanny_world
       title: Там, где жутко
       body: Призраки, нечисть, странные городки и старые дома
@@ -179,7 +179,7 @@
 - step: problem
   prompt: С чем столкнётся герой?
   route_weight: 3
-  main_theme_weight: 2.5
+  main_theme_weight: 3
   first_choice_weight: 1.7
   is_filter: true
   offers_others: true
@@ -313,18 +313,21 @@
       body: Всё кончилось или так и не началось, а жить дальше надо
       group_title: Любовь
       tags: [heartbreak]
+      age_min: 13
       sensitive: true
     - id: controlling_relationship
       title: Любовь или ловушка
       body: Близкий человек ревнует, проверяет и решает за героя
       group_title: Любовь
       tags: [controlling_relationship]
+      age_min: 14
       sensitive: true
     - id: magic_love
       title: Любовь и магия
       body: Чувство, которому мешают чары, проклятия и целые королевства
       group_title: Любовь
       tags: [magic_love]
+      age_min: 12
     - id: appearance
       title: Отражение в зеркале
       body: Лицо, рост или вес не дают покоя, и кажется, что все смотрят
@@ -484,6 +487,7 @@
       body: Дерзкое ограбление, заговор и план внутри плана
       group_title: Тайны и ужасы
       tags: [intrigue]
+      age_min: 12
     - id: magic_school
       title: Школа магии
       body: Заклинания по расписанию и тайны в коридорах
@@ -534,6 +538,7 @@
       body: Правила жестокие, и выйти из игры нельзя
       group_title: Будущее
       tags: [deadly_game]
+      age_min: 14
     - id: space
       title: Космос
       body: Звездолёты, далёкие планеты и чужой разум

@@ -3,7 +3,12 @@ import { formatBookName } from '../../src/domain/text';
 import { getMatchKey, isSameAuthor } from '../../src/editor/books/bookNames';
 import { countAuthors } from '../../src/editor/report/coverage';
 import { readStarterCatalog } from '../../src/editor/starter/readStarterCatalog';
-import { deriveRowId, readBookEntries, readYamlFile, STARTER_CONTENT_DIRECTORY } from '../../src/editor/starter/starterFiles';
+import {
+  deriveRowId,
+  readBookEntries,
+  readYamlFile,
+  STARTER_CONTENT_DIRECTORY,
+} from '../../src/editor/starter/starterFiles';
 import { tagsFileSchema } from '../../src/editor/starter/starterSchema';
 import { findDuplicates } from './findDuplicates';
 
@@ -53,17 +58,33 @@ describe('identity', () => {
 describe('every book', () => {
   test.each([
     ['a genre of the vocabulary', (book) => facetByTag.get(book.genre) === 'genre'],
-    ['only themes of the vocabulary', (book) => listThemes(book).every((tag) => facetByTag.get(tag) === 'problem')],
+    [
+      'only themes of the vocabulary',
+      (book) => listThemes(book).every((tag) => facetByTag.get(tag) === 'problem'),
+    ],
     ['only labels of the vocabulary', (book) => book.tags.every((tag) => facets[facetByTag.get(tag)]?.count)],
     ['no repeated label', (book) => findDuplicates(book.tags).length === 0],
     ['one or two main themes', (book) => book.main_themes.length <= 2],
     ['a line for each main theme', (book) => book.main_themes.every((tag) => listThemes(book).includes(tag))],
-    ['no other note beside note_none', (book) => !book.tags.includes('note_none') || countTags(book, 'note') === 1],
+    [
+      'no other note beside note_none',
+      (book) => !book.tags.includes('note_none') || countTags(book, 'note') === 1,
+    ],
     ['its best age within its band', ({ age, best_age }) => age[0] <= best_age && best_age <= age[1]],
-    ['an annotation of 350 to 700 characters', ({ annotation: { length } }) => length >= 350 && length <= 700],
+    [
+      'an annotation of 350 to 700 characters',
+      ({ annotation: { length } }) => length >= 350 && length <= 700,
+    ],
     ['lines without quotation marks', (book) => !/[«»„“”"]/.test(Object.values(getLines(book)).join())],
+    [
+      'first choices only among its labels and main themes',
+      (book) => book.first_choice_for.every((tag) => [...book.tags, ...book.main_themes].includes(tag)),
+    ],
     ['at most 8 similar books', (book) => book.similar.length <= 8],
-    ['only other known books as similar', (book) => book.similar.every((id) => id !== book.id && bookIds.has(id))],
+    [
+      'only other known books as similar',
+      (book) => book.similar.every((id) => id !== book.id && bookIds.has(id)),
+    ],
   ])('has %s', (_, isValid) => {
     expect(findBookIds((book) => !isValid(book))).toEqual([]);
   });
@@ -71,7 +92,9 @@ describe('every book', () => {
   test.each(Object.entries(facets).flatMap(([facet, { count }]) => (count ? [[...count, facet]] : [])))(
     'has %i to %i tags of the facet %s',
     (minCount, maxCount, facet) => {
-      expect(findBookIds((book) => countTags(book, facet) < minCount || countTags(book, facet) > maxCount)).toEqual([]);
+      expect(
+        findBookIds((book) => countTags(book, facet) < minCount || countTags(book, facet) > maxCount),
+      ).toEqual([]);
     },
   );
 });
@@ -85,6 +108,13 @@ describe('known titles', () => {
 
   test('have unique ids', () => {
     expect(findDuplicates(knownTitles.map(({ id }) => id))).toEqual([]);
+  });
+
+  test('name no book or author of the collection, which would be recommended back', () => {
+    const names = new Set(books.flatMap((book) => [book.title, book.author]));
+    expect(findTitles(({ kind, title }) => ['book', 'author'].includes(kind) && names.has(title))).toEqual(
+      [],
+    );
   });
 
   test('have only tags of the vocabulary', () => {

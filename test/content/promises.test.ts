@@ -24,18 +24,25 @@ function findTitles(predicate) {
   return [...new Set(offers.filter(predicate).map(({ book }) => book.title))];
 }
 
-test.each(['ends_tragically', 'note_suicide', 'note_self_harm'])('no sensitive path shows a book with %s', (tag) => {
-  expect(findTitles(({ problem, book }) => problem.sensitive && book.tags.includes(tag))).toEqual([]);
-});
+test.each(['ends_tragically', 'note_suicide', 'note_self_harm'])(
+  'no sensitive path shows a book with %s',
+  (tag) => {
+    expect(findTitles(({ problem, book }) => problem.sensitive && book.tags.includes(tag))).toEqual([]);
+  },
+);
 
 test('no sensitive path shows a reader under 14 a book that mentions suicide', () => {
   expect(
-    findTitles(({ problem, age, book }) => problem.sensitive && age < 14 && book.tags.includes('note_suicide_mention')),
+    findTitles(
+      ({ problem, age, book }) => problem.sensitive && age < 14 && book.tags.includes('note_suicide_mention'),
+    ),
   ).toEqual([]);
 });
 
 test('a promised happy end is always kept', () => {
-  expect(findTitles(({ ending, book }) => ending.emblem === 'happy_ending' && !book.tags.includes('ends_well'))).toEqual([]);
+  expect(
+    findTitles(({ ending, book }) => ending.emblem === 'happy_ending' && !book.tags.includes('ends_well')),
+  ).toEqual([]);
 });
 
 test.each([
@@ -47,12 +54,17 @@ test.each([
 });
 
 test.each(['war', 'injustice_repression'])('the card %s keeps its tragic books', (card) => {
-  expect(findTitles(({ problem, book }) => problem.emblem === card && book.tags.includes('ends_tragically'))).not.toEqual([]);
+  expect(
+    findTitles(({ problem, book }) => problem.emblem === card && book.tags.includes('ends_tragically')),
+  ).not.toEqual([]);
 });
 
-test.each(['unsafe_home', 'family_secret', 'bullying', 'low_mood', 'grief'])('the card %s is sensitive', (card) => {
-  expect(index.options.find((option) => option.emblem === card).sensitive).toBe(true);
-});
+test.each(['unsafe_home', 'family_secret', 'bullying', 'low_mood', 'grief'])(
+  'the card %s is sensitive',
+  (card) => {
+    expect(index.options.find((option) => option.emblem === card).sensitive).toBe(true);
+  },
+);
 
 test.each(['не хочу жить', 'хочу умереть', 'суицид', 'самоубийство', 'селфхарм', 'режу себя', 'меня бьют'])(
   'typing «%s» first suggests a topic that brings the helpline',

@@ -71,7 +71,9 @@ describe('every option', () => {
   });
 
   test('has only tags from the vocabulary', () => {
-    expect(findOptionNames((option) => hasUnknownTag([...option.tags, ...Object.keys(option.weights)]))).toEqual([]);
+    expect(
+      findOptionNames((option) => hasUnknownTag([...option.tags, ...Object.keys(option.weights)])),
+    ).toEqual([]);
   });
 
   test('has a drawn emblem', () => {
@@ -85,5 +87,7 @@ describe('every option', () => {
 });
 
 test('every wish has only tags from the vocabulary', () => {
-  expect(wishes.filter((wish) => hasUnknownTag([...wish.excluded_tags, ...Object.keys(wish.weights)]))).toEqual([]);
+  expect(
+    wishes.filter((wish) => hasUnknownTag([...wish.excluded_tags, ...Object.keys(wish.weights)])),
+  ).toEqual([]);
 });

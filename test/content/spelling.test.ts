@@ -14,6 +14,8 @@ test('no word mixes Cyrillic with another script', () => {
     ...tags.flatMap((tag) => [tag.title, tag.definition]),
   ];
   const words = texts.flatMap((text) => text.match(/\p{L}+/gu) ?? []);
-  const mixedWords = words.filter((word) => /\p{Script=Cyrillic}/u.test(word) && /\P{Script=Cyrillic}/u.test(word));
+  const mixedWords = words.filter(
+    (word) => /\p{Script=Cyrillic}/u.test(word) && /\P{Script=Cyrillic}/u.test(word),
+  );
   expect(mixedWords.filter((word) => !ALLOWED_WORDS.includes(word))).toEqual([]);
 });
