@@ -57,7 +57,7 @@
   length: long
   main_themes: [grief]
   tags: [outsider, thinker, family_home, real_world, set_today, moving, warm, funny, ends_bittersweet, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_child_death, note_animal_death, note_bullying, note_illness, note_alcohol, note_drugs, note_mental_illness, note_domestic_abuse, note_war, grandparent_loss, cancer, step_parent, mocked_as_nerd, grandmother_loss, loss_after_illness, mothers_new_partner, grandparent_illness, grandparents, new_baby, vivid_imagination]
-  first_choice_for: [grief, grandparents, grandparent_loss, family_warmth, grandmother_loss]
+  first_choice_for: [grief, grandparents, grandparent_loss, grandmother_loss]
   similar: [van-pelt-neobychayno-umnye-sozdaniya, foer-zhutko-gromko-i-zapredelno-blizko, hayd-ne-otpuskay-menya-nikogda, shmitt-oskar-i-rozovaya-dama, abgaryan-s-neba-upali-tri-yabloka, zusak-ya-poslannik]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2035,7 +2035,7 @@
   length: short
   main_themes: [appearance, bullying]
   tags: [quiet_observer, outsider, school_life, real_world, last_century, moving, warm, ends_well, easy, girl_lead, no_romance, sure_hit, graphic_novel, note_bullying, note_dieting, weight, public_shame, class_boycott, feeling_ugly, bullied_by_former_friend, rejected_by_class, comparing_looks, fear_of_judgement, books_writing, camp, girls_friendship, friends_drifting, shyness, first_friend, simple_russian, reluctant_reader, single_sitting]
-  first_choice_for: [bullying, loneliness, appearance, weight, class_boycott, feeling_ugly, graphic_novel, bullied_by_former_friend, simple_russian]
+  first_choice_for: [bullying, appearance, weight, class_boycott, feeling_ugly, graphic_novel, bullied_by_former_friend, simple_russian]
   similar: [bell-superuho, oleynikov-sonya-iz-7-buee, khyofler-tanets-glubokovodnoy-meduzy, palasio-chudo, tor-pravda-ili-posledstviya, uilson-pechenka]
   confirmed_by: http://comixide.org/book/dzhejn-lisa-i-ya-4313/
   annotation: >-

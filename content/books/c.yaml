@@ -174,7 +174,7 @@
   length: long
   main_themes: [unsolved_mystery]
   tags: [thinker, rebel, investigation, real_world, last_century, gripping, funny, ends_well, easy, girl_lead, no_romance, sure_hit, note_abduction, note_death, spies, ciphers, young_detectives, gifted, heist]
-  first_choice_for: [thriller, spies, young_detectives, ciphers]
+  first_choice_for: [spies, young_detectives, ciphers]
   similar: [styuart-taynoe-obshchestvo-benedikta, springer-enola-holms, gorovits-gromoboy, stivens-sovsem-ne-zhenskoe-ubiystvo, kolfer-artemis-faul, karter-vorovskaya-semeyka]
   confirmed_by: https://eksmo.ru/sovremennaia-proza/obzory/prochti-pervym-posmotri-mne-v-glaza-ID7829764
   annotation: >-
@@ -441,7 +441,7 @@
   length: short
   main_themes: [self_acceptance]
   tags: [school_life, among_friends, real_world, timeless, inspiring, warm, ends_well, easy, no_romance, niche, popular_science, public_shame, feeling_worthless, suppressed_feelings, fear_of_judgement, coping_with_feelings, self_dislike, anger_at_family, exhaustion, perfectionism, mind, anger]
-  first_choice_for: [coping_with_feelings, self_dislike, anxiety, low_mood]
+  first_choice_for: [coping_with_feelings, self_dislike]
   similar: [kovi-7-navykov-tineydzherov, tang-byt-introvertom, duek-gibkoe-soznanie, primachenko-k-sebe-nezhno, khansen-na-tsifrovoy-igle]
   annotation: >-
     Трое психологов начинают с секрета: почти все вокруг тоже боятся и сомневаются в себе, только прячут это. На примерах подростков, столкнувшихся со слухами, одиночеством и насмешками, они показывают навыки, которые называют воинскими: выровнять дыхание, заметить свои мысли и чувства, вспомнить, что тебе дорого, и поступить в согласии с этим. В книге много упражнений, поэтому читать её лучше с карандашом.

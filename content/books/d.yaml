@@ -191,7 +191,7 @@
   length: medium
   main_themes: [animal_friend, comic_trouble]
   tags: [thinker, joker, animals_nature, new_school_moving, family_home, real_world, last_century, funny, warm, ends_well, moderate, boy_lead, no_romance, sure_hit, classic, true_story, note_animal_death, wild_animals, biology, dogs, sea, large_family, eccentric_family, british_humour, animal_comedy, insects, nature_writing, science_career]
-  first_choice_for: [quiet_joys, wild_animals, eccentric_family, british_humour, animal_comedy, insects, nature_writing, biology]
+  first_choice_for: [wild_animals, eccentric_family, british_humour, animal_comedy, insects, nature_writing, biology]
   similar: [kherriot-o-vsekh-sozdaniyakh, mouet-sobaka-kotoraya-ne-khotela, abgaryan-manyunya, kelli-evolyutsiya-kelpurnii, vostokov-brat-yunnat, dzherom-troe-v-lodke]
   confirmed_by: https://beta.livelib.ru/review/608915-moya-semya-i-drugie-zveri-dzherald-darrell
   annotation: >-
@@ -270,7 +270,7 @@
   length: medium
   main_themes: [being_different, rivalry]
   tags: [outsider, thinker, school_life, big_passion, real_world, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_bullying, mocked_as_nerd, reading_people, rejected_by_class, music, maths_physics, gifted, grandparents, raised_by_grandparents, classical_music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent]
-  first_choice_for: [friendship, being_different, gifted, rivalry, music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent, reading_people]
+  first_choice_for: [being_different, gifted, rivalry, music, mathematics, friend_envy, unlikely_friends, music_school_doubts, doubting_talent, reading_people]
   similar: [sloun-ya-schitayu-po-7, heddon-ubiystvo-sobaki, ryuter-serdtse-na-brayle, basova-podrostok-ashim, almond-menya-zovut-mina, rain-chelovek-deyteriya]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -1128,7 +1128,7 @@
   length: medium
   main_themes: [anxiety]
   tags: [quiet_observer, new_school_moving, among_friends, summer_holidays, real_world, set_today, moving, inspiring, thoughtful, ends_well, easy, girl_lead, sure_hit, note_death, note_mental_illness, note_violence, note_war, panic, trauma_recovery, psychotherapy, death_anxiety, many_fears, coping_with_feelings, books_writing, grandparents]
-  first_choice_for: [anxiety, fear_courage, panic, trauma_recovery, psychotherapy, many_fears, death_anxiety]
+  first_choice_for: [anxiety, panic, trauma_recovery, psychotherapy, many_fears, death_anxiety]
   similar: [kinsella-v-poiskah-odri, laestadius-desyat-minut-vtorogo, grin-cherepahi, zappia-eliza-i-ee-monstry, voltts-sto-chasov-nochi, romanovskaya-udalit-etu-zapis]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-

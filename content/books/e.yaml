@@ -245,7 +245,7 @@
   length: medium
   main_themes: [friendship]
   tags: [adventurer, journey, among_friends, magic_nearby, timeless, warm, gripping, ends_well, easy, boy_lead, no_romance, niche, graphic_novel, note_bullying, note_abduction, bullying_witness, betrayed_a_friend, failed_to_speak, magical_realism, road_trip, witches, befriending_outcast, cycling, former_bully]
-  first_choice_for: [peer_pressure, befriending_outcast]
+  first_choice_for: [befriending_outcast]
   similar: [murleva-reka-tekushchaya-vspyat, yumoto-druzya, hirsh-zabytye-legendy, dashevskaya-villi, yansson-volshebnaya-zima, kadono-vedmina-sluzhba-dostavki]
   confirmed_by: https://www.1c-interes.ru/news/31622635/
   annotation: >-
@@ -340,7 +340,7 @@
   length: short
   main_themes: [friendship, early_responsibility]
   tags: [protector, school_life, family_home, real_world, set_today, funny, moving, warm, ends_well, easy, boy_lead, no_romance, niche, note_mental_illness, note_alcohol, note_bullying, note_domestic_abuse, note_neglect, panic, drinking_parent, parent_mental_illness, parent_illness, hiding_home_trouble, caring_for_parent, loved_one_low_mood, fear_for_family, social_withdrawal, asking_for_help, mother, winter_holidays, unlikely_friends, embarrassing_parents, befriending_outcast, single_mother]
-  first_choice_for: [loved_one_ill, early_responsibility, parent_mental_illness, hiding_home_trouble, caring_for_parent]
+  first_choice_for: [early_responsibility, parent_mental_illness, hiding_home_trouble, caring_for_parent]
   similar: [shtaynkhyofel-riko-oskar, hageryup-markus-i-diana, svingen-ballada-o-slomannom-nose, sashar-ya-ne-veryu-v-monstrov, parr-vafelnoe-serdtse, uilson-razrisovannaya-mama]
   confirmed_by: https://os.colta.ru/literature/projects/78/details/264
   annotation: >-

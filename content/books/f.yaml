@@ -296,7 +296,7 @@
   length: long
   main_themes: [first_love]
   tags: [quiet_observer, summer_holidays, family_home, real_world, set_today, warm, gripping, ends_well, moderate, girl_lead, much_romance, sure_hit, note_sexual_content, note_alcohol, note_drugs, note_illness, note_profanity, parent_expectations, mother_conflict, critical_mother, parent_disillusionment, failed_to_speak, overprotection, mother, friends_drifting, rich_and_poor, large_family, summer_romance, forbidden_love, first_relationship, crush_on_neighbour, moral_dilemma]
-  first_choice_for: [parents_conflict, parent_expectations, large_family, first_love, summer_romance, forbidden_love, crush_on_neighbour, mother_conflict, critical_mother]
+  first_choice_for: [parent_expectations, large_family, first_love, summer_romance, forbidden_love, crush_on_neighbour, mother_conflict, critical_mother]
   similar: [novak-moya-zhizn-s-malchikami-uolter, dessen-chto-takoe-navsegda, han-etim-letom, metson-morozhenoe-so-vkusom-leta, uest-rasstoyanie-mezhdu-nami, perkins-anna-i-frantsuzskiy-potseluy]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -542,7 +542,7 @@
   length: short
   main_themes: [first_love, divorce]
   tags: [dreamer, family_home, school_life, real_world, last_century, moving, thoughtful, ends_bittersweet, moderate, girl_lead, much_romance, niche, classic, school_curriculum, note_animal_death, unrequited_love, step_parent, absent_father, step_siblings, fathers_new_family, unknown_father, stepmother, father, love_triangle, soviet_life, friends_to_lovers, single_mother, russian_romance]
-  first_choice_for: [absent_father, heartbreak, unrequited_love, fathers_new_family]
+  first_choice_for: [absent_father, unrequited_love, fathers_new_family]
   similar: [pogodin-dubravka, tendryakov-vesennie-perevertyshi, grin-alye-parusa, mikhasenko-milyy-ep, shcherbakova-vam-i-ne-snilos, draanen-privet-dzhuli]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -665,7 +665,7 @@
   length: medium
   main_themes: [divorce, growing_up]
   tags: [rebel, protector, family_home, school_life, real_world, last_century, thoughtful, moving, ends_bittersweet, moderate, boy_lead, some_romance, niche, note_alcohol, note_neglect, note_sexual_content, absent_mother, parent_affair, parent_disillusionment, mother, father, soviet_life, anger, runaway]
-  first_choice_for: [divorce, family_secret, absent_mother, parent_affair, parent_disillusionment]
+  first_choice_for: [divorce, absent_mother, parent_affair, parent_disillusionment]
   similar: [aleksin-a-tem-vremenem-gde-to, tendryakov-vesennie-perevertyshi, rybakov-kanikuly-krosha, mikhasenko-milyy-ep, stark-pust-tantsuyut-belye-medvedi, selindzher-nad-propastyu-vo-rzhi]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-

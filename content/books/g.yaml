@@ -305,7 +305,7 @@
   length: short
   main_themes: [exams, vocation]
   tags: [outsider, dreamer, school_life, family_home, real_world, set_today, warm, inspiring, moving, ends_well, easy, boy_lead, no_romance, sure_hit, note_illness, learning_difficulty, failure, parent_expectations, school_refusal, parents_quarrel, feeling_stupid, failed_exam, bad_grades, school_expulsion, grandparent_illness, grandparents, inventions, supportive_adult, purpose_of_study, boring_lessons, undecided_future, manual_trade, leaving_to_study, reluctant_reader, simple_russian, single_sitting]
-  first_choice_for: [exams, parents_conflict, grandparents, failure, learning_difficulty, school_refusal, feeling_stupid, vocation, inventions, bad_grades, purpose_of_study, school_expulsion, manual_trade, grandparent_illness, reluctant_reader, simple_russian, single_sitting]
+  first_choice_for: [exams, grandparents, failure, learning_difficulty, school_refusal, feeling_stupid, vocation, inventions, bad_grades, purpose_of_study, school_expulsion, manual_trade, grandparent_illness, reluctant_reader, simple_russian, single_sitting]
   similar: [sashar-ya-ne-veryu-v-monstrov, hant-mir-glazami-elli, dashevskaya-ya-ne-tormoz, stark-chudaki-i-zanudy, palasio-chudo, zhvalevskiy-ya-khochu-v-shkolu]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -892,7 +892,7 @@
   length: short
   main_themes: [illness_disability, parents_conflict]
   tags: [outsider, joker, new_school_moving, family_home, school_life, real_world, last_century, funny, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_child_death, speech, public_shame, rejected_by_class, father, girls_friendship, embarrassing_parents, single_father]
-  first_choice_for: [new_kid, parents_conflict, father, speech, embarrassing_parents, rejected_by_class, single_father]
+  first_choice_for: [parents_conflict, father, speech, embarrassing_parents, rejected_by_class, single_father]
   similar: [bell-superuho, dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, uilson-saharnaya-vata, parr-tonya-glimmerdal, palasio-chudo]
   confirmed_by: library-lists
   annotation: >-
@@ -2085,7 +2085,7 @@
   length: medium
   main_themes: [injustice_repression]
   tags: [outsider, dreamer, hard_times, new_school_moving, past_era, real_world, last_century, moving, inspiring, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, true_story, note_persecution, note_violence, note_hunger, note_loved_one_death, note_death, note_illness, note_discrimination, note_abduction, parent_in_prison, forced_departure, stalin_terror, mother, soviet_life, second_world_war]
-  first_choice_for: [prejudice, mother, injustice_repression, stalin_terror]
+  first_choice_for: [mother, injustice_repression, stalin_terror]
   similar: [kolpakova-polynnaya-elka, elchin-stalinskiy-nos, yakovleva-deti-vorona, tor-ostrov-v-more, brushteyn-doroga-ukhodit-v-dal, kozyreva-devochka-pered-dveryu]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-

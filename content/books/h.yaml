@@ -66,7 +66,7 @@
   length: long
   main_themes: [first_love]
   tags: [dreamer, quiet_observer, school_life, family_home, real_world, set_today, warm, funny, ends_bittersweet, easy, girl_lead, much_romance, teen_favourite, note_loved_one_death, note_sexual_content, note_alcohol, public_shame, exposed_secret, romantic_comedy, love_triangle, cooking, shyness, sisters, fake_dating, pen_pal_romance, love_confession, school_romance, crush_on_boy, never_dated, first_relationship, crush_already_taken, younger_sister, older_sister, middle_child, slow_burn]
-  first_choice_for: [siblings, sisters, first_love, romantic_comedy, fake_dating, love_confession, school_romance, exposed_secret, crush_on_boy, never_dated, first_relationship, older_sister, middle_child]
+  first_choice_for: [sisters, first_love, romantic_comedy, fake_dating, love_confession, school_romance, exposed_secret, crush_on_boy, never_dated, first_relationship, older_sister, middle_child]
   similar: [uest-ty-mne-nravishsya, lyan-v-etot-raz-po-nastoyashchemu, baksbaum-tri-pravdy-o-sebe, perkins-anna-i-frantsuzskiy-potseluy, elston-10-svidaniy-vslepuyu, o-xoxo-tseluyu-obnimayu, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -137,7 +137,7 @@
   length: medium
   main_themes: [exams, self_acceptance]
   tags: [outsider, dreamer, school_life, real_world, set_today, warm, inspiring, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, learning_difficulty, feeling_stupid, bad_grades, troublemaker_label, asking_for_help, school_refusal, rejected_by_class, labelled_bad, drawing, team_of_friends, chess, supportive_adult, first_friend]
-  first_choice_for: [exams, teachers, self_acceptance, learning_difficulty, supportive_adult, feeling_stupid, bad_grades, asking_for_help]
+  first_choice_for: [exams, self_acceptance, learning_difficulty, supportive_adult, feeling_stupid, bad_grades, asking_for_help]
   similar: [palasio-chudo, maknikoll-slovno-iskra, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, dreyper-privet-davay-pogovorim, gavalda-35-kilo-nadezhdy]
   confirmed_by: http://papmambook.ru/articles/3419
   annotation: >-
@@ -195,7 +195,7 @@
   length: long
   main_themes: [whodunit, prejudice]
   tags: [thinker, quiet_observer, investigation, past_era, new_school_moving, uncanny_world, long_ago, dark, twist, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_loved_one_death, note_death, note_child_death, note_suicide_mention, note_discrimination, note_frightening, note_drugs, note_animal_death, parent_loss, parent_disillusionment, girls_rights, lies, father, biology, balls_manors, young_detectives, gothic, magic_detective, period_mystery, women_in_science, science_career, evolution]
-  first_choice_for: [family_secret, lies, girls_rights, period_mystery, parent_disillusionment]
+  first_choice_for: [lies, girls_rights, period_mystery, parent_disillusionment]
   similar: [harding-pesnya-kukushki, pulman-rubin-vo-mgle, bredli-sladost-na-korochke-piroga, maniskalko-ohota-na-dzheka-potroshitelya, shvarts-anatomiya-lyubvi, setterfild-trinadtsataya-skazka]
   confirmed_by: https://fantlab.org/work750146
   annotation: >-
@@ -426,7 +426,7 @@
   length: medium
   main_themes: [being_different, illness_disability]
   tags: [thinker, outsider, investigation, family_home, real_world, set_today, moving, thoughtful, twist, ends_well, moderate, boy_lead, no_romance, sure_hit, note_animal_death, note_animal_cruelty, note_profanity, note_domestic_abuse, note_neglect, note_loved_one_death, note_alcohol, autism, parent_affair, parent_disillusionment, reading_people, parents_quarrel, maths_physics, father, mother, lies, runaway, young_detectives, mathematics]
-  first_choice_for: [illness_disability, family_secret, being_different, autism, reading_people, parent_affair]
+  first_choice_for: [illness_disability, being_different, autism, reading_people, parent_affair]
   similar: [son-mindal, kiz-tsvety-dlya-eldzhernona, myuray-umnik, foer-zhutko-gromko-i-zapredelno-blizko, sloun-ya-schitayu-po-7, dashevskaya-den-chisla-pi]
   confirmed_by: library-lists
   annotation: >-

@@ -1871,7 +1871,7 @@
   length: medium
   main_themes: [anxiety]
   tags: [quiet_observer, family_home, real_world, set_today, funny, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_mental_illness, note_bullying, panic, school_refusal, social_withdrawal, trauma_recovery, psychotherapy, after_bullying, loved_one_low_mood, fear_of_judgement, overprotection, coping_with_feelings, romantic_comedy, mother, mind, shyness, first_relationship, gaming_overuse, competitive_gaming, reluctant_reader]
-  first_choice_for: [bullying, anxiety, panic, school_refusal, social_withdrawal, psychotherapy, after_bullying, first_relationship]
+  first_choice_for: [anxiety, panic, school_refusal, social_withdrawal, psychotherapy, after_bullying, first_relationship]
   similar: [zappia-eliza-i-ee-monstry, uest-ryadom-s-toboy, sagg-devushka-online, yun-ves-etot-mir, grin-cherepahi, dotsuk-golos]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -2471,7 +2471,7 @@
   length: medium
   main_themes: [guilt_conscience, bullying]
   tags: [protector, school_life, among_friends, real_world, set_today, gripping, funny, thoughtful, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_illness, toxic_friendship, troublemaker_label, harmful_company, caused_harm, bullying_witness, labelled_bad, theatre_film, father, former_bully, memory_loss, making_amends, reluctant_reader, filmmaking]
-  first_choice_for: [peer_pressure, guilt_conscience, former_bully, memory_loss, theatre_film, harmful_company, caused_harm, making_amends, reluctant_reader, filmmaking]
+  first_choice_for: [guilt_conscience, former_bully, memory_loss, theatre_film, harmful_company, caused_harm, making_amends, reluctant_reader, filmmaking]
   similar: [palasio-chudo, buye-vsyo-iz-za-mistera-terrapta, sashar-ya-ne-veryu-v-monstrov, shmidt-poka-normalno, voltts-alyaska, sted-shpion-i-lzhets, draanen-privet-dzhuli]
   annotation: >-
     Чейз Эмброз собирает сведения об одном мерзком типе, которого боялась вся школа, и этот тип — он сам. После падения с крыши он не помнит своей прежней жизни. Нынешнему Чейзу нравится снимать ролики с ребятами из видеоклуба и слушать ворчливого старика-ветерана. Прежний, звезда футбольной команды, таких ребят травил, и они ничего не забыли. Всё помнят и двое его старых приятелей, с которыми у него осталась общая тайна, — знать бы ещё какая.
@@ -3115,7 +3115,7 @@
   length: short
   main_themes: [bullying, peer_pressure]
   tags: [outsider, quiet_observer, new_school_moving, school_life, real_world, last_century, thoughtful, easy, girl_lead, niche, note_bullying, note_profanity, friends_drifting, nineties]
-  first_choice_for: [new_kid, nineties]
+  first_choice_for: [nineties]
   similar: [tor-pravda-ili-posledstviya, mikheeva-ne-predavay-menya, ovchinnikova-mortal-kombat, romanovskaya-udalit-etu-zapis, kostevich-mne-14-uzhe-dva-goda, oleynikov-sonya-iz-7-buee]
   confirmed_by: https://newtonew.com/book/three-quarters-novel
   annotation: >-
@@ -3254,7 +3254,7 @@
   length: medium
   main_themes: [grief]
   tags: [dreamer, quiet_observer, journey, new_school_moving, family_home, real_world, last_century, moving, warm, twist, ends_bittersweet, moderate, girl_lead, some_romance, sure_hit, note_loved_one_death, note_child_death, note_illness, note_mental_illness, parent_loss, grandparent_loss, absent_mother, suppressed_feelings, grandmother_loss, fear_for_family, road_trip, mother, grandparents, girls_friendship, plot_twist]
-  first_choice_for: [grief, family_secret, mother, absent_mother, family_warmth, road_trip]
+  first_choice_for: [grief, mother, absent_mother, road_trip]
   similar: [gemaynhart-koyot-sanrayz, bendzhamin-doklad-o-meduzah, paterson-most-v-terabitiyu, sted-kogda-my-vstretimsya, sloun-ya-schitayu-po-7, dikamillo-raymi]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -4001,7 +4001,7 @@
   length: medium
   main_themes: [emigration, poverty]
   tags: [thinker, protector, new_school_moving, school_life, real_world, last_century, inspiring, moving, ends_bittersweet, moderate, girl_lead, much_romance, sure_hit, note_hunger, note_sexual_content, note_drugs, note_discrimination, note_bullying, note_loved_one_death, note_illness, mocked_for_clothes, working_for_family, poverty_shame, between_cultures, school_abroad, rejected_by_class, refugees, gifted, mother, rich_and_poor, ethnic_roots, elite_school, language_barrier, purpose_of_study, single_mother]
-  first_choice_for: [early_responsibility, emigration, poverty, mother, rich_and_poor, elite_school, language_barrier, mocked_for_clothes, single_mother, working_for_family, poverty_shame, school_abroad]
+  first_choice_for: [emigration, poverty, mother, rich_and_poor, elite_school, language_barrier, mocked_for_clothes, single_mother, working_for_family, poverty_shame, school_abroad]
   similar: [smit-derevo-rastyot-v-brukline, vestover-uchenitsa, yun-solntse-tozhe-zvezda, uolls-zamok-iz-stekla, dzheda-i-v-more-vodyatsya-krokodily]
   confirmed_by: library-lists
   annotation: >-
@@ -4055,7 +4055,7 @@
   length: medium
   main_themes: [comic_trouble, early_responsibility]
   tags: [protector, joker, family_home, on_their_own, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, some_romance, sure_hit, diary_form, note_illness, note_loved_one_death, note_alcohol, note_sexual_content, parent_loss, parent_illness, mother_loss, hiding_home_trouble, working_for_family, father_illness, fear_for_family, football, father, business, sisters, large_family, eccentric_family, crush_on_girl, older_sister]
-  first_choice_for: [siblings, early_responsibility, parent_illness, comic_trouble, eccentric_family, working_for_family, father_illness]
+  first_choice_for: [early_responsibility, parent_illness, comic_trouble, eccentric_family, working_for_family, father_illness]
   similar: [voltts-gips, stark-chudaki-i-zanudy, nyostlinger-samo-soboy-i-voobshche, shmidt-karter-dzhons, svingen-ballada-o-slomannom-nose, myuray-umnik]
   confirmed_by: https://rara-rara.ru/menu-texts/dalshe_budet_smeshno
   annotation: >-

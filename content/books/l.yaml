@@ -1784,7 +1784,7 @@
   length: medium
   main_themes: [first_love]
   tags: [dreamer, school_life, new_school_moving, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, teen_favourite, note_none, between_cultures, school_abroad, friends_left_behind, romantic_comedy, east_asia, fame, lies, books_writing, friends_drifting, elite_school, moving_house, fake_dating, celebrity_romance, school_romance, young_writer, distant_friend, lying_to_fit_in, online_image, china, unearned_success, own_blog]
-  first_choice_for: [online_life, emigration, lies, first_love, romantic_comedy, fame, fake_dating, celebrity_romance, distant_friend, lying_to_fit_in, online_image, between_cultures, friends_left_behind, china]
+  first_choice_for: [lies, first_love, romantic_comedy, fame, fake_dating, celebrity_romance, distant_friend, lying_to_fit_in, online_image, between_cultures, friends_left_behind, china]
   similar: [o-xoxo-tseluyu-obnimayu, han-vsem-parnyam, uest-stan-moim-parnem, dzhin-tokio-dolgo-i-schastlivo, baksbaum-tri-pravdy-o-sebe, li-rodstvennye-dushi-v-seule]
   confirmed_by: https://beta.livelib.ru/review/4773964-v-etot-raz-ponastoyaschemu
   annotation: >-

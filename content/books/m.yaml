@@ -692,7 +692,7 @@
   length: long
   main_themes: [friendship, self_acceptance]
   tags: [quiet_observer, summer_holidays, among_friends, real_world, set_today, warm, inspiring, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, shyness, friends_drifting, girls_friendship, running_swimming, summer_romance, distant_friend, friend_envy]
-  first_choice_for: [friendship, self_acceptance, fear_courage, friends_drifting, girls_friendship, shyness, distant_friend]
+  first_choice_for: [friendship, self_acceptance, friends_drifting, girls_friendship, shyness, distant_friend]
   similar: [grin-bumazhnye-goroda, dessen-luna-v-karmane, breshers-volshebnye-shtany, uelch-lyubov-i-morozhenoe, uest-ryadom-s-toboy, han-etim-letom]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1925,7 +1925,7 @@
   length: long
   main_themes: [vocation, being_different]
   tags: [dreamer, thinker, past_era, big_passion, animals_nature, real_world, long_ago, warm, funny, inspiring, ends_well, moderate, girl_lead, some_romance, sure_hit, note_mental_illness, note_animal_death, note_child_death, note_death, note_illness, note_discrimination, note_alcohol, note_suicide_mention, parent_expectations, parental_neglect, imposed_career, mother_conflict, critical_mother, family_misfit, overprotection, drawing, girls_rights, balls_manors, books_writing, biology, theatre_film, art_career, rabbits_rodents, acting_career]
-  first_choice_for: [being_different, girls_rights, vocation, art_music, drawing, balls_manors, imposed_career, art_career, critical_mother, family_misfit, rabbits_rodents]
+  first_choice_for: [being_different, girls_rights, vocation, drawing, balls_manors, imposed_career, art_career, critical_mother, family_misfit, rabbits_rodents]
   similar: [kelli-evolyutsiya-kelpurnii, uebster-dlinnonogiy-dyadyushka, olkott-malenkie-zhenshchiny, smit-ya-zakhvatyvayu-zamok, montgomeri-goluboy-zamok, ostin-gordost-i-predubezhdenie, bronte-dzheyn-eyr]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

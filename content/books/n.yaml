@@ -59,7 +59,7 @@
   length: medium
   main_themes: [everyday_magic, loneliness]
   tags: [quiet_observer, thinker, big_passion, magic_nearby, set_today, warm, thoughtful, ends_well, easy, boy_lead, some_romance, sure_hit, note_loved_one_death, note_abduction, grandparent_loss, school_refusal, social_withdrawal, grandfather_loss, emotional_numbness, cats, books_writing, east_asia, shyness, magical_realism, grandparents, magic_companion, inside_book, magic_shop, labyrinth, japan, bookshop]
-  first_choice_for: [loneliness, low_mood, grandparent_loss, social_withdrawal, everyday_magic, books_writing, bookshop, grandfather_loss, emotional_numbness]
+  first_choice_for: [loneliness, grandparent_loss, social_withdrawal, everyday_magic, books_writing, bookshop, grandfather_loss, emotional_numbness]
   similar: [tsudzimura-odinokiy-zamok, li-magazin-snov, arikava-khroniki-stranstvuyushchego-kota, yagisava-dni-v-knizhnom-morisaki, aoyama-vy-naydyote-eto-v-biblioteke, sent-ekzyuperi-malenkiy-prints]
   confirmed_by: https://beta.livelib.ru/review/5088685-kot-kotoryj-lyubil-knigi-sosuke-natsukava
   annotation: >-
@@ -515,7 +515,7 @@
   length: long
   main_themes: [quest, siblings]
   tags: [protector, journey, on_their_own, animals_nature, magic_world, timeless, gripping, moving, thoughtful, ends_well, moderate, girl_lead, no_romance, sure_hit, note_abduction, note_animal_cruelty, note_animal_death, note_death, note_hunger, note_child_death, pirates, sea, polar, wild_animals, sisters, mermaids, kidnapping, younger_sister]
-  first_choice_for: [fear_courage, kidnapping, pirates]
+  first_choice_for: [kidnapping, pirates]
   similar: [skhap-lampyoshka, lindgren-roni, vegelius-pravda-o-salli-dzhons, pulman-severnoe-siyanie, hargreyv-devushka-iz-chernil-i-zvyozd, stivenson-ostrov-sokrovishch]
   confirmed_by: https://deti.mann-ivanov-ferber.ru/2018/01/08/piraty-ledovoe-more-i-otvazhnaya-siri-samaya-zimnyaya-detskaya-kniga
   annotation: >-
@@ -546,7 +546,7 @@
   length: long
   main_themes: [appearance, first_love]
   tags: [outsider, joker, school_life, real_world, set_today, inspiring, moving, ends_well, easy, girl_lead, boy_lead, much_romance, sure_hit, note_bullying, note_loved_one_death, note_alcohol, note_drugs, note_dieting, note_mental_illness, note_illness, note_profanity, note_sexual_content, note_suicide_mention, weight, parent_loss, panic, after_bullying, mother_loss, bullying_witness, rejected_by_class, dance, enemies_to_lovers, school_romance, mocked_couple, former_bully, bad_boy_romance]
-  first_choice_for: [bullying, appearance, weight, after_bullying]
+  first_choice_for: [appearance, weight, after_bullying]
   similar: [zappia-eliza-i-ee-monstry, grin-cherepahi, baksbaum-tri-pravdy-o-sebe, yun-ves-etot-mir, dessen-luna-v-karmane, bove-korolevishny]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -620,7 +620,7 @@
   length: medium
   main_themes: [friendship, guilt_conscience]
   tags: [quiet_observer, thinker, school_life, among_friends, real_world, last_century, thoughtful, moving, ends_tragically, demanding, boy_lead, no_romance, niche, classic, note_illness, note_child_death, note_loved_one_death, note_mental_illness, friend_loss, betrayed_a_friend, boarding_school, dark_academia, friend_envy]
-  first_choice_for: [boarding_school, rivalry, friend_envy]
+  first_choice_for: [boarding_school, friend_envy]
   similar: [selindzher-nad-propastyu-vo-rzhi, gesse-pod-kolesom, golding-povelitel-mukh, mitchell-luzhok-chyornogo-lebedya, isiguro-ne-otpuskay-menya, balter-do-svidaniya-malchiki]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

@@ -332,7 +332,7 @@
   length: short
   main_themes: [survival, parents_conflict]
   tags: [quiet_observer, journey, real_world, last_century, gripping, moving, ends_well, moderate, boy_lead, man_lead, no_romance, niche, classic, note_illness, note_neglect, distant_father, father, aviation, sea, flight_emergency, single_sitting]
-  first_choice_for: [fear_courage, father, aviation, distant_father, flight_emergency]
+  first_choice_for: [father, aviation, distant_father, flight_emergency]
   similar: [astafev-vasyutkino-ozero, kheyli-na-grani-katastrofy, vnukov-odin, morpurgo-zateryannye-v-okeane, vern-pyatnadtsatiletniy-kapitan]
   confirmed_by: https://readly.ru/review/47378
   annotation: >-

@@ -9,7 +9,7 @@
   length: long
   main_themes: [bullying, appearance]
   tags: [outsider, school_life, new_school_moving, family_home, real_world, set_today, warm, moving, inspiring, ends_well, easy, boy_lead, no_romance, teen_favourite, note_bullying, note_animal_death, note_illness, note_discrimination, note_loved_one_death, note_suicide_mention, visible_difference, in_shadow, pet_loss, bullying_witness, sibling_illness, friend_stayed_silent, rejected_by_class, healthy_sibling, boy_appearance, hurtful_words, dog_loss, team_of_friends, home_schooling, friend_reconciliation, befriending_outcast]
-  first_choice_for: [bullying, new_kid, illness_disability, appearance, visible_difference, befriending_outcast, friend_stayed_silent, bullying_witness, healthy_sibling, boy_appearance, sibling_illness]
+  first_choice_for: [bullying, appearance, visible_difference, befriending_outcast, friend_stayed_silent, bullying_witness, healthy_sibling, boy_appearance, sibling_illness]
   similar: [dreyper-privet-davay-pogovorim, hant-mir-glazami-elli, korman-restart, buye-vsyo-iz-za-mistera-terrapta, bell-superuho, sashar-ya-ne-veryu-v-monstrov, sloun-ya-schitayu-po-7]
   confirmed_by: library-lists
   annotation: >-
@@ -169,7 +169,7 @@
   length: medium
   main_themes: [friendship, comic_trouble]
   tags: [quiet_observer, joker, family_home, among_friends, real_world, set_today, funny, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_loved_one_death, note_illness, grandparent_loss, grandmother_loss, grandparents, village, sea, friends_drifting, boy_girl_friendship, tomboy, distant_friend, pranks]
-  first_choice_for: [friendship, grandparents, grandparent_loss, boy_girl_friendship, family_warmth, village, distant_friend, grandmother_loss]
+  first_choice_for: [friendship, grandparents, grandparent_loss, boy_girl_friendship, village, distant_friend, grandmother_loss]
   similar: [parr-tonya-glimmerdal, abgaryan-manyunya, arru-vino-omlet-s-sakharom, voltts-moya-udivitelnaya-nedelya-s-tess, stark-chudaki-i-zanudy, berdsell-penderviki, gosinni-malysh-nikolya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -286,7 +286,7 @@
   length: medium
   main_themes: [siblings]
   tags: [quiet_observer, rebel, family_home, past_era, real_world, last_century, thoughtful, moving, ends_well, moderate, girl_lead, some_romance, niche, note_loved_one_death, note_death, note_illness, note_animal_cruelty, in_shadow, religious_family, family_misfit, comparing_looks, twins, sea, faith, sisters, tomboy, leaving_home]
-  first_choice_for: [siblings, twins, in_shadow, sisters, rivalry, family_misfit]
+  first_choice_for: [siblings, twins, in_shadow, sisters, family_misfit]
   similar: [smit-derevo-rastyot-v-brukline, smit-ya-zakhvatyvayu-zamok, zarr-dzhem-i-diksi, uolk-volchya-loshchina, paterson-gilli-hopkins, fraerman-dikaya-sobaka-dingo]
   confirmed_by: https://elib-libkids51.cld.bz/Paterson-Ketrin/8/
   annotation: >-
@@ -695,7 +695,7 @@
   length: long
   main_themes: [first_love]
   tags: [dreamer, new_school_moving, school_life, among_friends, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_alcohol, note_illness, note_sexual_content, school_abroad, friends_left_behind, romantic_comedy, boarding_school, love_triangle, theatre_film, leaving_school, language_barrier, friends_to_lovers, france, crush_on_boy, crush_already_taken, leaving_to_study, leaving_home, slow_burn]
-  first_choice_for: [new_kid, first_love, friends_to_lovers, france, crush_already_taken, leaving_to_study, school_abroad, friends_left_behind]
+  first_choice_for: [first_love, friends_to_lovers, france, crush_already_taken, leaving_to_study, school_abroad, friends_left_behind]
   similar: [uelch-lyubov-i-morozhenoe, han-vsem-parnyam, baksbaum-tri-pravdy-o-sebe, fitspatrik-moya-zhizn-po-sosedstvu, o-xoxo-tseluyu-obnimayu, uest-rasstoyanie-mezhdu-nami]
   confirmed_by: https://litres.uz/book/stefani-perkins/anna-i-francuzskiy-poceluy-68717184
   annotation: >-

@@ -604,7 +604,7 @@
   length: medium
   main_themes: [loneliness, orphan_adoption]
   tags: [quiet_observer, dreamer, summer_holidays, among_friends, magic_nearby, last_century, moving, warm, twist, ends_well, moderate, girl_lead, no_romance, niche, note_neglect, note_loved_one_death, note_domestic_abuse, foster_family, suppressed_feelings, self_dislike, emotional_numbness, foster_adjustment, girls_friendship, sea, shyness, first_friend, manga_anime, plot_twist]
-  first_choice_for: [loneliness, first_friend, suppressed_feelings, emotional_numbness, low_mood]
+  first_choice_for: [loneliness, first_friend, suppressed_feelings, emotional_numbness]
   similar: [pirs-tom-i-polnochnyy-sad, bernett-tainstvennyy-sad, tsudzimura-odinokiy-zamok, almond-skellig, hargreyv-dzhuliya-i-akula]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -730,7 +730,7 @@
   length: medium
   main_themes: [growing_up, self_acceptance]
   tags: [quiet_observer, dreamer, school_life, family_home, real_world, set_today, thoughtful, easy, girl_lead, niche, diary_form, exam_fear, girls_friendship, own_blog]
-  first_choice_for: [exams, growing_up, diary_form]
+  first_choice_for: [growing_up, diary_form]
   similar: [kostevich-mne-14-uzhe-dva-goda, nikolskaya-ya-uedu-zhit-v-sviter, zaytseva-devochke-v-share, krasilshchik-tri-chetverti, dotsuk-golos, kuznetsova-pervaya-rabota]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-

@@ -57,7 +57,7 @@
   length: medium
   main_themes: [orphan_adoption, grief]
   tags: [protector, on_their_own, family_home, real_world, magic_nearby, set_today, moving, warm, ends_bittersweet, easy, boy_lead, no_romance, sure_hit, note_loved_one_death, note_neglect, note_mental_illness, parent_loss, grandparent_loss, foster_family, orphanage, mother_loss, hiding_home_trouble, caring_for_siblings, grandmother_loss, tearjerker]
-  first_choice_for: [grief, early_responsibility, orphan_adoption, parent_loss, foster_family, mother_loss, caring_for_siblings]
+  first_choice_for: [grief, orphan_adoption, parent_loss, foster_family, mother_loss, caring_for_siblings]
   similar: [sabitova-tri-tvoikh-imeni, sloun-ya-schitayu-po-7, kuznetsova-gde-papa, murashova-obratno-on-ne-pridyot, khanipaev-tipa-ya, uilson-razrisovannaya-mama, mikheeva-legkie-gory]
   confirmed_by: https://github.com/detcorpus/detcorpus-build
   annotation: >-
@@ -210,7 +210,7 @@
   length: medium
   main_themes: [online_life, first_love]
   tags: [quiet_observer, dreamer, journey, school_life, real_world, set_today, warm, funny, ends_well, easy, girl_lead, much_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, panic, public_shame, online_harassment, toxic_friendship, bullied_by_former_friend, exposed_secret, humiliating_video, fear_of_judgement, fame, romantic_comedy, winter_holidays, friends_drifting, celebrity_romance, photography, first_relationship, long_distance_love, own_blog, online_image, rock_music, reluctant_reader]
-  first_choice_for: [betrayal, online_life, public_shame, panic, online_harassment, fame, celebrity_romance, exposed_secret, long_distance_love, own_blog, humiliating_video]
+  first_choice_for: [online_life, public_shame, panic, online_harassment, fame, celebrity_romance, exposed_secret, long_distance_love, own_blog, humiliating_video]
   similar: [smeyl-devushka-gik, o-xoxo-tseluyu-obnimayu, smit-na-chto-pohozhe-schaste, zappia-eliza-i-ee-monstry, kinsella-v-poiskah-odri, lyan-v-etot-raz-po-nastoyashchemu, han-vsem-parnyam, uelch-lyubov-i-morozhenoe]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -1431,7 +1431,7 @@
   length: long
   main_themes: [teachers, comic_trouble]
   tags: [joker, quiet_observer, school_life, family_home, real_world, last_century, funny, warm, moving, ends_well, moderate, boy_lead, some_romance, sure_hit, note_war, note_death, note_discrimination, note_bullying, note_animal_death, parent_expectations, parental_neglect, imposed_career, father_conflict, distant_father, parent_disillusionment, books_writing, theatre_film, running_swimming, father, supportive_adult, school_comedy, teacher_favouritism, acting_career, older_sister]
-  first_choice_for: [teachers, parents_conflict, parent_expectations, supportive_adult, theatre_film, school_comedy, teacher_favouritism, distant_father]
+  first_choice_for: [teachers, parent_expectations, supportive_adult, theatre_film, school_comedy, teacher_favouritism, distant_father]
   similar: [shmidt-poka-normalno, korman-restart, draanen-privet-dzhuli, sashar-yamy, fayn-muchnye-mladentsy, sted-kogda-my-vstretimsya, dashevskaya-ya-ne-tormoz]
   confirmed_by: https://svoi-knigi.ru/collection/detskoe/product/shmidt-g-bitvy-po-sredam-366
   annotation: >-
@@ -1513,7 +1513,7 @@
   length: long
   main_themes: [unsafe_home, art_music]
   tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, troublemaker_label, drinking_father, shouting_father, labelled_bad, relative_at_war, limb_loss, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds, teacher_favouritism, older_brother, art_history]
-  first_choice_for: [new_kid, unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing, troublemaker_label, unfair_teacher, older_brother, shouting_father, labelled_bad]
+  first_choice_for: [unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing, troublemaker_label, unfair_teacher, older_brother, shouting_father, labelled_bad]
   similar: [shmidt-bitvy-po-sredam, svingen-ballada-o-slomannom-nose, hinton-izgoi, zusak-podpesok, pitcher-moya-sestra, khanipaev-tipa-ya]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
   annotation: >-
@@ -3941,7 +3941,7 @@
   length: medium
   main_themes: [poverty, early_responsibility]
   tags: [protector, dreamer, school_life, family_home, real_world, set_today, warm, funny, inspiring, ends_well, easy, boy_lead, some_romance, sure_hit, note_alcohol, note_drugs, note_neglect, note_bullying, note_illness, note_loved_one_death, note_hunger, note_death, drinking_parent, absent_father, mocked_for_clothes, unknown_father, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame, exposed_secret, fear_of_judgement, asking_for_help, music, combat_sports, mother, shyness, embarrassing_parents, stage_fright, false_persona, singing, unathletic_beginner, hidden_creative_work, single_mother]
-  first_choice_for: [unsafe_home, early_responsibility, fear_courage, poverty, drinking_parent, stage_fright, combat_sports, music, singing, hidden_creative_work, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame]
+  first_choice_for: [early_responsibility, poverty, drinking_parent, stage_fright, combat_sports, music, singing, hidden_creative_work, drinking_mother, hiding_home_trouble, caring_for_parent, physically_weak, poverty_shame]
   similar: [eriksen-ostorozhno-pitbul-terye, shmidt-poka-normalno, stark-pust-tantsuyut-belye-medvedi, khyofler-tanets-glubokovodnoy-meduzy, uilson-razrisovannaya-mama, khanipaev-tipa-ya, gavalda-35-kilo-nadezhdy]
   confirmed_by: https://bibliogid.ru/cat/vypuski/2017/1/zarubezhnaya-khudozhestvennaya/12316-ballada-o-slomanom-nose
   annotation: >-

@@ -898,7 +898,7 @@
   length: medium
   main_themes: [self_acceptance]
   tags: [rebel, school_life, family_home, magic_nearby, set_today, gripping, warm, thoughtful, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, note_loved_one_death, note_animal_death, note_illness, public_shame, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, caused_harm, dogs, anger, friend_reconciliation, elderly_friend, parallel_worlds, wishes, making_amends, former_bully]
-  first_choice_for: [guilt_conscience, self_acceptance, anger, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, making_amends]
+  first_choice_for: [self_acceptance, anger, parents_quarrel, feeling_worthless, troublemaker_label, betrayed_a_friend, self_dislike, labelled_bad, anger_at_family, making_amends]
   similar: [tompson-malchik-zolotaya-rybka, uelford-puteshestvie-vo-vremeni-s-homyakom, heyg-byt-kotom, lederman-teoriya-neveroyatnostey, korman-restart, sashar-ya-ne-veryu-v-monstrov]
   confirmed_by: https://godliteratury.ru/articles/2020/11/08/chudesa-v-reshete
   annotation: >-
@@ -978,7 +978,7 @@
   length: medium
   main_themes: [emigration]
   tags: [outsider, protector, new_school_moving, hard_times, past_era, real_world, last_century, moving, warm, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_discrimination, note_persecution, note_bullying, note_war, note_animal_death, note_child_death, note_illness, foster_family, ethnic_hostility, between_cultures, school_abroad, forced_departure, mocked_for_clothes, rejected_by_class, friends_left_behind, refugees, holocaust, second_world_war, sea, sisters, language_barrier, missing_home]
-  first_choice_for: [emigration, prejudice, foster_family, refugees, language_barrier, missing_home, school_abroad, forced_departure]
+  first_choice_for: [emigration, foster_family, refugees, language_barrier, missing_home, school_abroad, forced_departure]
   similar: [kerr-rozovyy-krolik, bredli-voyna-kotoraya-spasla, biye-voyna-katrin, gromova-sakharnyy-rebenok, frank-dnevnik-anny-frank, montgomeri-anya-iz-zelyonykh-mezoninov]
   confirmed_by: https://github.com/NancyKhacha/knigi
   annotation: >-
@@ -1006,7 +1006,7 @@
   length: medium
   main_themes: [peer_pressure, betrayal]
   tags: [quiet_observer, school_life, among_friends, real_world, set_today, thoughtful, gripping, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_bullying, note_alcohol, note_sexual_violence, public_shame, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, changing_body, caused_harm, failed_to_speak, class_boycott, friend_stayed_silent, friends_drifting, girls_friendship, former_bully, school_popularity, befriending_outcast, people_pleasing]
-  first_choice_for: [betrayal, peer_pressure, guilt_conscience, friends_drifting, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, school_popularity, failed_to_speak]
+  first_choice_for: [betrayal, peer_pressure, friends_drifting, bullying_witness, toxic_friendship, betrayed_a_friend, replaced_by_friend, harmful_company, school_popularity, failed_to_speak]
   similar: [zheleznikov-chuchelo, krasilshchik-tri-chetverti, mikheeva-ne-predavay-menya, britt-dzheyn-lisa-i-ya, bendzhamin-doklad-o-meduzah, spinelli-stargerl, tor-ostrov-v-more]
   confirmed_by: https://lifedon.info/culture/culture_miscellaneous/4511-vzroslye-igry.html
   annotation: >-
@@ -1223,7 +1223,7 @@
   length: long
   main_themes: [bullying, loneliness]
   tags: [quiet_observer, outsider, among_friends, family_home, magic_nearby, set_today, moving, twist, warm, ends_well, moderate, girl_lead, no_romance, sure_hit, note_bullying, note_sexual_violence, note_loved_one_death, note_child_death, note_illness, note_domestic_abuse, note_mental_illness, note_suicide_mention, school_refusal, social_withdrawal, after_bullying, asking_for_help, exhaustion, east_asia, team_of_friends, shyness, retold_tale, first_friend, wishes, japan, manga_anime]
-  first_choice_for: [bullying, loneliness, low_mood, school_refusal, social_withdrawal, east_asia, japan, after_bullying, asking_for_help]
+  first_choice_for: [bullying, loneliness, school_refusal, social_withdrawal, east_asia, japan, after_bullying, asking_for_help]
   similar: [son-mindal, natsukava-kot-kotoryy-lyubil-knigi, sinkay-tvoyo-imya, khigasino-magazin-chudes-namiya, sumino-khochu-sest-tvoyu-podzheludochnuyu, ness-golos-monstra, robinson-marni]
   confirmed_by: https://dzen.ru/a/ZTJcS8lGtjiQEXR6
   annotation: >-

@@ -666,7 +666,7 @@
   length: medium
   main_themes: [divorce, poverty]
   tags: [protector, dreamer, family_home, school_life, real_world, set_today, warm, moving, ends_well, easy, girl_lead, no_romance, sure_hit, note_bullying, note_hunger, step_parent, absent_mother, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, poverty_shame, homelessness, mothers_new_partner, father, girls_friendship, friends_drifting, cats, cooking, single_father, embarrassing_parents, people_pleasing, befriending_outcast]
-  first_choice_for: [divorce, betrayal, poverty, father, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, single_father, poverty_shame]
+  first_choice_for: [divorce, poverty, father, between_parents, family_money_loss, toxic_friendship, mocked_for_clothes, bullied_by_former_friend, replaced_by_friend, single_father, poverty_shame]
   similar: [epplgeyt-krenshou, gryontvedt-privet-eto-ya, dikamillo-raymi, kestner-prodelki-bliznetsov, fayn-pucheglazyy, uilson-pechenka]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-

@@ -917,7 +917,7 @@
   length: medium
   main_themes: [illness_disability, animal_friend]
   tags: [outsider, rebel, school_life, animals_nature, real_world, set_today, gripping, warm, moving, ends_well, easy, boy_lead, girl_lead, no_romance, sure_hit, note_illness, note_violence, note_bullying, note_mental_illness, public_shame, online_harassment, friend_illness, trauma_recovery, humiliating_video, pet_separation, new_diagnosis, refusing_pity, fear_for_family, dogs, boy_girl_friendship, working_dogs, unlikely_friends]
-  first_choice_for: [illness_disability, anxiety, boy_girl_friendship, trauma_recovery, animal_friend, dogs, working_dogs, unlikely_friends, humiliating_video, online_harassment, pet_separation, new_diagnosis, fear_for_family]
+  first_choice_for: [illness_disability, boy_girl_friendship, trauma_recovery, animal_friend, dogs, working_dogs, unlikely_friends, humiliating_video, online_harassment, pet_separation, new_diagnosis, fear_for_family]
   similar: [palasio-chudo, korman-restart, tompson-malchik-zolotaya-rybka, ryuter-serdtse-na-brayle, samarskiy-raduga-dlya-druga, voltts-gips]
   confirmed_by: https://bibliogid.ru/knigi/tematicheskie-obzory/13548-novizna-propisnykh-istin-ili-vospitanie-chuvstv
   annotation: >-
@@ -1000,7 +1000,7 @@
   length: medium
   main_themes: [parents_conflict, anxiety]
   tags: [rebel, on_their_own, among_friends, real_world, set_today, gripping, warm, thoughtful, ends_well, easy, girl_lead, some_romance, sure_hit, note_bullying, note_mental_illness, note_loved_one_death, note_suicide_mention, note_sexual_violence, public_shame, panic, online_harassment, germ_phobia, father_conflict, parent_disillusionment, obsessive_compulsive, many_fears, runaway, disaster, father, embarrassing_parents]
-  first_choice_for: [parents_conflict, online_life, anxiety, runaway, public_shame, panic, online_harassment, embarrassing_parents, germ_phobia, disaster, father_conflict, parent_disillusionment, obsessive_compulsive]
+  first_choice_for: [parents_conflict, anxiety, runaway, public_shame, panic, online_harassment, embarrassing_parents, germ_phobia, disaster, father_conflict, parent_disillusionment, obsessive_compulsive]
   similar: [kinsella-v-poiskah-odri, voltts-gips, dessen-luna-v-karmane, bove-korolevishny, kalberak-venetsiya-ne-v-italii, grin-cherepahi]
   confirmed_by: https://bibliogid.ru/skoro-kniga/13863-pobeg-iz-teni-otryvok-iz-knigi-anny-vol-tts-sto-chasov-nochi
   annotation: >-

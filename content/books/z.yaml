@@ -34,7 +34,7 @@
   length: long
   main_themes: [online_life, anxiety]
   tags: [dreamer, quiet_observer, big_passion, school_life, real_world, set_today, moving, warm, ends_well, easy, girl_lead, much_romance, teen_favourite, note_mental_illness, note_suicide, note_suicide_mention, note_loved_one_death, note_bullying, panic, parent_expectations, social_withdrawal, exposed_secret, drawing, books_writing, fame, shyness, online_stranger, false_persona, making_comics, own_blog, online_image, creative_block, hidden_creative_work, leaving_school]
-  first_choice_for: [online_life, shyness, false_persona, art_music, drawing, fame, making_comics, creative_block, hidden_creative_work]
+  first_choice_for: [online_life, shyness, false_persona, drawing, fame, making_comics, creative_block, hidden_creative_work]
   similar: [zappia-ya-tebya-vydumala, grin-cherepahi, kinsella-v-poiskah-odri, tang-byt-introvertom, baksbaum-tri-pravdy-o-sebe, dotsuk-golos, sagg-devushka-online, uest-ty-mne-nravishsya]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
@@ -89,7 +89,7 @@
   length: medium
   main_themes: [unsafe_home, siblings]
   tags: [protector, quiet_observer, on_their_own, family_home, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, girl_lead, no_romance, niche, note_alcohol, note_drugs, note_neglect, note_hunger, note_profanity, drinking_parent, addiction, parental_neglect, drinking_mother, parent_drug_use, hiding_home_trouble, caring_for_siblings, asking_for_help, psychotherapy, parent_disillusionment, runaway, father, mother, sisters, younger_sister]
-  first_choice_for: [siblings, unsafe_home, early_responsibility, runaway, parental_neglect, sisters, younger_sister, parent_drug_use, caring_for_siblings]
+  first_choice_for: [siblings, unsafe_home, runaway, parental_neglect, sisters, younger_sister, parent_drug_use, caring_for_siblings]
   similar: [dessen-zamok-i-klyuch, uolls-zamok-iz-stekla, hayd-ne-otpuskay-menya-nikogda, paterson-iakova-ya-vozlyubil, shmidt-obretaya-yupiter, uilson-razrisovannaya-mama]
   confirmed_by: library-lists
   annotation: >-

@@ -26,13 +26,6 @@
   tags: [detective, whodunit, voyage, real_world, gripping, funny, young_detectives, treasure]
   similar: [stivens-sovsem-ne-zhenskoe-ubiystvo, springer-enola-holms, vudfayn-tayna-zavodnogo-vorobya, kin-nensi-dryu-i-tayna-starykh-chasov, chayld-posmotri-mne-v-glaza, bredli-polnoch-v-otele-barkli, shoynemann-agent-na-myagkih-lapah, lafever-teodosiya-i-serdtse-egipta]
 
-- id: akademiya-vampirov
-  title: "Академия вампиров"
-  other_titles: ["Vampire Academy", "Райчел Мид"]
-  kind: book
-  tags: [fantasy, magic_school, magic_love, friendship, magic_nearby, gripping, vampires, boarding_school, warrior_girl]
-  similar: [mayer-sumerki, novik-pervyy-urok-sholomanchi, rot-divergent, maas-steklyannyy-tron, bardugo-ten-i-kost, shvab-eta-svirepaya-pesnya, gromyko-professiya-vedma, cho-zlaya-lisitsa]
-
 - id: alber-kamyu
   title: "Альбер Камю"
   other_titles: ["Albert Camus", "Посторонний", "Чума"]
@@ -293,13 +286,6 @@
   tags: [romance, first_love, family_secret, real_world, moving, gripping, enemies_to_lovers, drawing]
   similar: [perkins-anna-i-frantsuzskiy-potseluy, uelch-lyubov-i-morozhenoe, dzheyn-tvoyo-serdtse-budet-razbito, lavrinovich-lyubov-pod-napryazheniem, han-etim-letom, novak-moya-zhizn-s-malchikami-uolter, lokhart-vinovata-lozh, o-xoxo-tseluyu-obnimayu]
 
-- id: dary-volkhvov
-  title: "Дары волхвов"
-  other_titles: ["The Gift of the Magi"]
-  kind: book
-  tags: [romance, first_love, poverty, real_world, warm, moving, twist, winter_holidays, short_stories]
-  similar: [genri-vozhd-krasnokozhikh, grin-alye-parusa, olkott-malenkie-zhenshchiny, uebster-dlinnonogiy-dyadyushka, pushkin-povesti-belkina, grin-pust-idyot-sneg, khigasino-magazin-chudes-namiya]
-
 - id: darya-dontsova
   title: "Дарья Донцова"
   other_titles: ["Даша Васильева", "Евлампия Романова"]
@@ -382,13 +368,6 @@
   kind: book
   tags: [humour, first_love, comic_trouble, self_acceptance, real_world, funny, romantic_comedy, diary_form]
   similar: [ostin-gordost-i-predubezhdenie, kebot-dnevniki-printsessy, simsion-proekt-rozi, taunsend-adrian-moul, smeyl-devushka-gik, elston-10-svidaniy-vslepuyu, lederman-pervokursnitsa]
-
-- id: dnevnik-pamyati
-  title: "Дневник памяти"
-  other_titles: ["The Notebook"]
-  kind: book
-  tags: [romance, first_love, loved_one_ill, parents_conflict, real_world, moving, dementia, rich_and_poor]
-  similar: [sparks-speshi-lyubit, makkalou-poyushchie-v-ternovnike, forman-esli-ya-ostanus, gorder-apelsinovaya-devushka, fitspatrik-moya-zhizn-po-sosedstvu, moyes-odin-plyus-odin, remark-tri-tovarishcha, shcherbakova-vam-i-ne-snilos]
 
 - id: dnevnik-stiva
   title: "Дневник Стива"
@@ -516,13 +495,6 @@
   tags: [romance, first_love, illness_disability, grief, real_world, moving, inspiring, books_writing]
   similar: [sparks-speshi-lyubit, grin-vinovaty-zvezdy, nelson-nebo-povsyudu, forman-esli-ya-ostanus, yun-ves-etot-mir, niven-s-chistogo-lista, dessen-zamok-i-klyuch, zappia-ya-tebya-vydumala]
 
-- id: erkyul-puaro
-  title: "Эркюль Пуаро"
-  other_titles: ["Hercule Poirot", "Пуаро", "Убийства по алфавиту"]
-  kind: book
-  tags: [detective, whodunit, family_secret, real_world, gripping, twist, closed_circle, classic]
-  similar: [kristi-ubiystvo-v-vostochnom-ekspresse, doyl-priklyucheniya-sherloka-kholmsa, ayatsudzi-ubiystva-v-desyatiugolnom-dome, staut-zolotye-pauki, leru-tayna-zhyoltoy-komnaty, stivenson-kazhdyy-v-nashey-seme, tyorton-sem-smertey-eveliny-hardkasl, stivens-sovsem-ne-zhenskoe-ubiystvo]
-
 - id: faust
   title: "Фауст"
   other_titles: ["Faust", "Иоганн Вольфганг Гёте"]
@@ -606,13 +578,6 @@
   tags: [romance, first_love, unsolved_mystery, thriller, magic_nearby, gripping, twist, moving]
   similar: [levi-pokhititel-teney, safon-ten-vetra, krauch-tyomnaya-materiya, lokhart-vinovata-lozh, setterfild-trinadtsataya-skazka, forman-esli-ya-ostanus, kavaguti-poka-ne-ostyl-kofe]
 
-- id: govard-lavkraft
-  title: "Говард Лавкрафт"
-  other_titles: ["H. P. Lovecraft", "Зов Ктулху", "Хребты безумия"]
-  kind: author
-  tags: [horror, real_scare, unsolved_mystery, uncanny_world, scary, dark, monsters, sea]
-  similar: [stoker-drakula, harding-svet-v-glubine, bobylyova-vyurki, king-siyanie, lem-solyaris, stivenson-dzhekil-i-khayd, bruks-territoriya-chudovishch, pristli-strashnye-skazki-dyadyushki-montegyu, gogol-viy]
-
 - id: granatovyy-braslet
   title: "Гранатовый браслет"
   kind: book
@@ -639,13 +604,6 @@
   kind: author
   tags: [realism, animal_friend, friendship, real_world, warm, moving, dogs, cats]
   similar: [dikamillo-uinn-diksi, samarskiy-raduga-dlya-druga, shoynemann-agent-na-myagkih-lapah, neylor-shaylo, pennak-sobaka-pyos, epplgeyt-ayvan, pennipaker-paks, vudfayn-tayna-zavodnogo-vorobya, kemeron-put-domoy]
-
-- id: i-gryanul-grom
-  title: "И грянул гром"
-  other_titles: ["A Sound of Thunder"]
-  kind: book
-  tags: [science_fiction, time_travel, guilt_conscience, future_science, twist, thoughtful, short_stories, classic]
-  similar: [bredberi-chelovek-v-kartinkakh, azimov-konets-vechnosti, shekli-bilet-na-planetu-tranay, doyl-zateryannyy-mir, uelford-puteshestvie-vo-vremeni-s-homyakom, lederman-kalendar-mayya, krauch-tyomnaya-materiya]
 
 - id: ikabog
   title: "Икабог"
@@ -973,13 +931,6 @@
   tags: [realism, vocation, first_love, poverty, real_world, thoughtful, books_writing, rich_and_poor, classic]
   similar: [london-morskoy-volk, stoun-zhazhda-zhizni, fitsdzherald-velikiy-getsbi, kiz-tsvety-dlya-eldzhernona, dikkens-bolshie-nadezhdy, kronin-tsitadel, remark-tri-tovarishcha, vestover-uchenitsa]
 
-- id: mashina-vremeni
-  title: "Машина времени"
-  other_titles: ["The Time Machine"]
-  kind: book
-  tags: [science_fiction, time_travel, science, future_science, thoughtful, gripping, inventions, classic]
-  similar: [uells-voyna-mirov, bul-planeta-obezyan, azimov-konets-vechnosti, khaynlayn-dver-v-leto, doyl-zateryannyy-mir, bulychev-sto-let-tomu-vpered, bredberi-marsianskie-khroniki]
-
 - id: maugli
   title: "Маугли"
   other_titles: ["Книга джунглей", "The Jungle Book"]
@@ -1035,13 +986,6 @@
   kind: book
   tags: [fantasy, magic_school, science, intrigue, magic_world, funny, thoughtful, gifted, mind]
   similar: [kard-igra-endera, gorkavyy-astrovityanka, veyer-proekt-ave-mariya, feynman-vy-konechno-shutite, novik-pervyy-urok-sholomanchi, sanderson-pepel-i-stal, kolfer-artemis-faul, strugatskie-ponedelnik, manro-a-chto-esli]
-
-- id: mify-drevney-gretsii
-  title: "Легенды и мифы Древней Греции"
-  other_titles: ["Мифы Древней Греции", "Николай Кун"]
-  kind: book
-  tags: [fairy_tale, myths, quest, magic_world, gripping, greek_myths, monsters, classic]
-  similar: [riordan-pohititel-molniy, geyman-skandinavskie-bogi, gasparov-zanimatelnaya-gretsiya, kornienko-khersonesity, chokshi-aru-sha, zhvalevskiy-gimnaziya-13, efremov-na-krayu-oykumeny]
 
 - id: mikhail-zoshchenko
   title: "Михаил Зощенко"
@@ -1590,12 +1534,6 @@
   tags: [detective, unsolved_mystery, whodunit, real_world, scary, twist, east_asia, ciphers]
   similar: [uketsu-strannyy-dom, ayatsudzi-ubiystva-v-desyatiugolnom-dome, dzhekson-horoshih-devochek-ne-ubivayut, tyorton-sem-smertey-eveliny-hardkasl, kristi-desyat-negrityat, barns-prirozhdyonnyy-profayler, matveeva-pereval-dyatlova]
 
-- id: sudba-cheloveka
-  title: "Судьба человека"
-  kind: book
-  tags: [historical, war, grief, orphan_adoption, real_world, moving, second_world_war, school_curriculum]
-  similar: [vasilev-a-zori-zdes-tikhie, bogomolov-ivan, polevoy-povest-o-nastoyashchem-cheloveke, kondratev-sashka, verkin-oblachnyy-polk, tsinberg-sedmaya-simfoniya, dronfild-malchik-kotoryy-poshel-v-osventsim]
-
 - id: tam-gde-raki-poyut
   title: "Там, где раки поют"
   other_titles: ["Where the Crawdads Sing", "Делия Оуэнс"]
@@ -1777,13 +1715,6 @@
   tags: [fantasy, magic_school, prejudice, against_the_system, magic_nearby, dark, thoughtful, dark_academia, books_writing]
   similar: [dyachenko-vita-nostra, novik-pervyy-urok-sholomanchi, klark-piranezi, pulman-severnoe-siyanie, harding-derevo-lzhi, chan-istoriya-tvoey-zhizni, safon-ten-vetra, piperski-konstruirovanie-yazykov]
 
-- id: vedmy-dal
-  title: "Ведьмы"
-  other_titles: ["The Witches"]
-  kind: book
-  tags: [fairy_tale, great_evil, fear_courage, magic_nearby, funny, scary, witches, grandparents]
-  similar: [dal-matilda, geyman-koralina, uollyams-babulya-bandyuga, uayt-nochnye-tetradi, sniket-skvernoe-nachalo, bellers-tayna-doma-s-chasami, heyg-byt-kotom, blek-spaydervik]
-
 - id: vegetarianka
   title: "Вегетарианка"
   other_titles: ["The Vegetarian", "Хан Ган"]
@@ -1804,13 +1735,6 @@
   kind: author
   tags: [realism, animal_heroes, animal_friend, science, real_world, warm, wild_animals, wilderness]
   similar: [chaplina-pitomtsy-zooparka, koval-nedopesok, darrell-moya-semya-i-drugie-zveri, vostokov-brat-yunnat, kervud-brodyagi-severa, mouet-ne-krichi-volki, larri-karik-i-valya]
-
-- id: vladimir-nabokov
-  title: "Владимир Набоков"
-  other_titles: ["Защита Лужина", "Приглашение на казнь"]
-  kind: author
-  tags: [realism, being_different, loneliness, emigration, real_world, thoughtful, literary_puzzle, classic]
-  similar: [kafka-prevrashchenie, klark-piranezi, vodolazkin-aviator, uayld-portret-doriana-greya, bulgakov-master-i-margarita, kalvino-baron-na-dereve, petrosyan-dom-v-kotorom]
 
 - id: vladimir-obruchev
   title: "Владимир Обручев"
