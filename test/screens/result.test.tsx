@@ -87,6 +87,12 @@ describe.each(['Уже прочитано', 'Не моё'])('«%s»', (buttonNam
     expect(queryControls('Сохранить')).toHaveLength(3);
     expect(await listRatedBooks(database)).toEqual([]);
   });
+
+  test('its undo keeps an exclusion that was chosen in between', async () => {
+    await openResult();
+    await tapControls(`${buttonName}: Тестовая книга 2`, 'Только не…', 'Смерть', 'Вернуть');
+    expect(readResultTitles().sort()).toEqual(['Тестовая книга 2', 'Тестовая книга 3', expect.any(String)]);
+  });
 });
 
 describe('helplines', () => {

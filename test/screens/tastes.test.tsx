@@ -104,6 +104,12 @@ describe('«Похоже на…»', () => {
     expect(getControl('Если трудно')).toBeOnTheScreen();
   });
 
+  test('typing a sensitive topic brings the helpline before it is chosen', async () => {
+    await tapControl('Похоже на…');
+    await typeText(SEARCH_LABEL, 'отчим');
+    expect(getControl('Если трудно')).toBeOnTheScreen();
+  });
+
   test('a topic of another problem offers that problem, which re-ranks the result in place', async () => {
     await addFavourite('драконы', 'Драконы');
     await tapControl('problem 2');
@@ -124,6 +130,34 @@ describe('«Похоже на…»', () => {
     expect(readChosenTastes()).toEqual(['Только не смерть', 'Как «Тестовый фильм»']);
     expect(readText()).not.toContain('Отчим');
   });
+});
+
+describe('the topics on the result', () => {
+  test('a tap pulls up a book with that topic', async () => {
+    await launchPhoneApp({ catalog: createLabelledCatalog({ isSensitive: true }) });
+    await takeQuiz();
+    await tapControl('Отчим или мачеха');
+    expect(readResultTitles()[0]).toBe('Тестовая книга 5');
+  });
+
+  test('a chosen topic is no longer offered', async () => {
+    await takeQuiz(['hero 1', 'situation 1', 'problem 2', 'ending 1']);
+    await tapControl('Драконы');
+    expect(readChosenTastes()).toEqual(['Драконы']);
+    expect(queryControls('Драконы')).toEqual([]);
+  });
+
+  test('a path that is not sensitive offers no sensitive topic', async () => {
+    await takeQuiz();
+    expect(readText()).not.toMatch(/О чём именно|Отчим/);
+  });
+});
+
+test('Home does not name a sensitive topic that was set in «Мои вкусы»', async () => {
+  await tapControl('Мои вкусы');
+  await addFavourite('отчим', 'Отчим или мачеха');
+  await tapControl('Назад');
+  expect(readChosenTastes()).toEqual(['Личная тема']);
 });
 
 describe('a taste that is set from Home', () => {

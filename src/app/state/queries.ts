@@ -7,6 +7,7 @@ import { listResults, loadResult, loadStoredResult, type QuizResult } from '../s
 import { getKeptTastes, getReaderAge } from '../storage/readerData';
 import type { ReaderDatabase } from '../storage/readerDatabase';
 import { findContinuations, listBetterProblems } from './continuations';
+import { getRequestKey } from './resultRanking';
 import { listResultTopics } from './resultTopics';
 import { createSavedBookQueries } from './savedBookQueries';
 
@@ -66,10 +67,12 @@ export function createQueries(
         queryFn: () => analyzeResult(resultId, listBetterProblems),
         gcTime: 0,
       }),
-    getResultTopics: (resultId: string) =>
+    // Outside the `results` scope, so that a write does not re-rank every result in the navigation stack.
+    getResultTopics: (result: QuizResult) =>
       queryOptions({
-        queryKey: ['resultTopics', resultId],
-        queryFn: () => analyzeResult(resultId, listResultTopics),
+        queryKey: ['resultTopics', result.id, getRequestKey(result)],
+        queryFn: () => analyzeResult(result.id, listResultTopics),
+        placeholderData: keepPreviousData,
         gcTime: 0,
       }),
     activeCatalog: queryOptions({ queryKey: ['activeCatalog'], queryFn: () => getActiveCatalog(database) }),

@@ -4,12 +4,25 @@ import type { StackRoute } from '../ports';
 import { sleep } from '../sleep';
 import { getRating, setRating } from '../storage/bookRatings';
 import type { IndexedCatalog } from '../storage/catalogCache';
-import { loadResult, saveResult, type QuizResult, type ResultPick } from '../storage/quizResults';
+import {
+  loadResult,
+  loadStoredResult,
+  saveResult,
+  type QuizResult,
+  type ResultPick,
+} from '../storage/quizResults';
 import type { ReaderExecutor } from '../storage/readerDatabase';
 import { deleteSavedBook, getReadingStatus, saveBook, setReadingStatus } from '../storage/savedBooks';
 import { strings } from '../strings';
 import type { QueryScope } from './queries';
-import { createNextDraft, rankResult, replacePick, switchCard, type ResultDraft } from './resultRanking';
+import {
+  createNextDraft,
+  getRequestKey,
+  rankResult,
+  replacePick,
+  switchCard,
+  type ResultDraft,
+} from './resultRanking';
 import type { Services } from './services';
 
 /** Why a book leaves a result. `markBook` stores the reason, and returns the function that reverts it. */
@@ -35,8 +48,23 @@ export function prepareResultRoute(
   return { name: 'result', props: { resultId: result.id } };
 }
 
+/** Reverts a dismissal, but not what the reader has done since: a deletion, a wish or a switch of the problem. */
+async function restoreResult(
+  transaction: ReaderExecutor,
+  catalog: IndexedCatalog,
+  previousResult: QuizResult,
+): Promise<void> {
+  const result = await loadStoredResult(transaction, previousResult.id);
+  if (!result) return;
+  const hasSameRequest = getRequestKey(result) === getRequestKey(previousResult);
+  await saveResult(
+    transaction,
+    hasSameRequest ? previousResult : await rankResult(transaction, catalog, result),
+  );
+}
+
 export function createResultActions(services: Services) {
-  const { commitChange, commitWithCatalog, feedback, navigator } = services;
+  const { commitWithCatalog, feedback, navigator } = services;
 
   function showNextSet(result: QuizResult, getChanges?: (catalog: IndexedCatalog) => Partial<ResultDraft>) {
     feedback.runTransition(async () => {
@@ -64,10 +92,9 @@ export function createResultActions(services: Services) {
     feedback.showSnackbar(
       message,
       () =>
-        commitChange(['results', scope], async (transaction) => {
+        commitWithCatalog(['results', scope], async (transaction, catalog) => {
           await change.unmarkBook(transaction);
-          // Saving would otherwise restore a result that the reader has since deleted.
-          if (await loadResult(transaction, resultId)) await saveResult(transaction, change.previousResult);
+          await restoreResult(transaction, catalog, change.previousResult);
         }),
       resultId,
     );

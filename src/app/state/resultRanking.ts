@@ -52,6 +52,11 @@ export function switchCard(index: CatalogIndex, previousChoices: Option[], optio
   return { choices, routeId: null, weights: getWeights(index, choices) };
 }
 
+/** Changes when the reader asks a result for something else. */
+export function getRequestKey({ choices, tastes }: ResultDraft): string {
+  return JSON.stringify([getChoicesKey(choices), tastes]);
+}
+
 export async function buildRequest(
   reader: ReaderExecutor,
   draft: ResultDraft,

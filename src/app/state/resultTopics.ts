@@ -3,6 +3,7 @@ import type { Favourite } from '../../domain/tastes';
 import type { IndexedCatalog } from '../storage/catalogCache';
 import type { QuizResult } from '../storage/quizResults';
 import type { ReaderExecutor } from '../storage/readerDatabase';
+import { waitForIdle } from '../timeSlicing';
 import { buildRequest, resolvePath } from './resultRanking';
 
 export async function listResultTopics(
@@ -10,6 +11,8 @@ export async function listResultTopics(
   catalog: IndexedCatalog,
   result: QuizResult,
 ): Promise<Favourite[]> {
+  // The result's cards mount first.
+  await waitForIdle();
   return listRefiningTopics(
     catalog.index,
     await buildRequest(reader, await resolvePath(reader, catalog, result)),

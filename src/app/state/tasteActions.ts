@@ -49,17 +49,23 @@ export function createTasteActions(services: Services) {
       : rerankResult(resultId, (draft) => ({ ...draft, tastes: update(draft.tastes) }));
   }
 
+  function storeFavourite(favourite: Favourite, resultId: string | undefined): Promise<void> {
+    return changeTastes(resultId, (tastes) =>
+      hasFavourite(tastes, favourite) ? tastes : toggleFavourite(tastes, favourite),
+    );
+  }
+
   return {
     toggleWish: (wish: Wish, resultId?: string) =>
       feedback.runAction(`wish:${wish.id}`, () =>
         changeTastes(resultId, (tastes) => toggleWish(tastes, wish)),
       ),
+    addFavourite: (favourite: Favourite, resultId: string) =>
+      feedback.runTransition(() => storeFavourite(favourite, resultId)),
     /** Adds the favourite and closes the search. */
-    addFavourite: (favourite: Favourite, resultId?: string) =>
+    finishSearch: (favourite: Favourite, resultId?: string) =>
       feedback.runTransition(async () => {
-        await changeTastes(resultId, (tastes) =>
-          hasFavourite(tastes, favourite) ? tastes : toggleFavourite(tastes, favourite),
-        );
+        await storeFavourite(favourite, resultId);
         navigator.pop();
       }),
     /** Moves the result to a problem that has more books for its favourites. */

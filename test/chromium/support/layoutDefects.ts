@@ -52,11 +52,19 @@ export function findLayoutDefects(root: HTMLElement): string[] {
   }
 
   function isOverflowing({ element, box, scroller }) {
+    const carousel = listAncestors(element).find(
+      (ancestor) => getComputedStyle(ancestor).overflowX === 'auto',
+    );
     return [element, ...listAncestors(element)].some((container) => {
       const { left, right, top, bottom } = container.getBoundingClientRect();
       const canScroll = scroller !== root && container.contains(scroller);
       const verticalExcess = canScroll ? 0 : Math.max(top - box.top, box.bottom - bottom);
-      return Math.max(left - box.left, box.right - right, verticalExcess) > TOLERANCE;
+      // In a carousel an item may be scrolled out of view, but must fit once it is scrolled to.
+      const horizontalExcess =
+        carousel && container.contains(carousel)
+          ? box.right - box.left - (right - left)
+          : Math.max(left - box.left, box.right - right);
+      return Math.max(horizontalExcess, verticalExcess) > TOLERANCE;
     });
   }
 

@@ -1,5 +1,6 @@
 import { useQuery } from '@tanstack/react-query';
 import { StyleSheet, View } from 'react-native';
+import type { Tastes } from '../../../domain/tastes';
 import { useApp } from '../../appContext';
 import { countTastes, omitUnknownWishes } from '../../state/keptTastes';
 import { strings } from '../../strings';
@@ -7,6 +8,14 @@ import { Card } from '../../ui/Card';
 import { LinkRow } from '../../ui/ListRow';
 import { spacing } from '../../ui/tokens';
 import { ChosenTasteChips } from '../tastes/TasteChips';
+
+/** Other people see a teenager's Home, so only «Мои вкусы» names a sensitive topic. */
+function maskSensitiveTopics(tastes: Tastes): Tastes {
+  const favourites = tastes.favourites.map((favourite) =>
+    favourite.sensitive ? { ...favourite, name: strings.tastes.privateTopic } : favourite,
+  );
+  return { ...tastes, favourites };
+}
 
 /** The kept tastes change every result, so they stand next to the button that starts the quiz. */
 export function TastesCard() {
@@ -26,7 +35,7 @@ export function TastesCard() {
       />
       {hasTastes && (
         <View style={styles.chips}>
-          <ChosenTasteChips wishes={wishes} tastes={tastes} />
+          <ChosenTasteChips wishes={wishes} tastes={maskSensitiveTopics(tastes)} />
         </View>
       )}
     </Card>

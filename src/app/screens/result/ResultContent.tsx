@@ -1,6 +1,7 @@
 import { memo, useCallback, useDeferredValue, useRef } from 'react';
 import { View } from 'react-native';
 import { isSensitivePath } from '../../../domain/bookFilter';
+import { PICK_COUNT } from '../../../domain/recommend';
 import { useApp } from '../../appContext';
 import type { QuizResult } from '../../storage/quizResults';
 import { strings } from '../../strings';
@@ -10,27 +11,35 @@ import { ChoiceSummary } from '../../ui/ChoiceSummary';
 import { Deferred } from '../../ui/Deferred';
 import { Heading } from '../../ui/Heading';
 import { HelplineCard } from '../../ui/HelplineCard';
+import { HelplineLine } from '../../ui/HelplineLine';
 import { ScrollContent } from '../../ui/Screen';
 import { Stack } from '../../ui/Stack';
 import { useScroller } from '../../ui/useScroller';
-import { HelplineLine } from './HelplineLine';
 import { MoreBooks } from './MoreBooks';
 import { ResultCard } from './ResultCard';
 import { ResultHeader } from './ResultHeader';
 import { ResultShelf } from './ResultShelf';
 import { ResultTastes } from './ResultTastes';
+import { TopicCarousel } from './TopicCarousel';
 
 interface ResultBodyProps {
   result: QuizResult;
   setCardView: (pickIndex: number, view: View | null) => void;
   scrollToCard: (pickIndex: number) => void;
+  scrollToShelf: () => void;
 }
 
 /** Everything below the first screenful. */
-const ResultBody = memo(function ResultBody({ result, setCardView, scrollToCard }: ResultBodyProps) {
+const ResultBody = memo(function ResultBody({
+  result,
+  setCardView,
+  scrollToCard,
+  scrollToShelf,
+}: ResultBodyProps) {
   const { external, navigation, quiz } = useApp();
   return (
     <Deferred>
+      {result.picks.length === PICK_COUNT && <TopicCarousel result={result} onSelect={scrollToShelf} />}
       {result.picks.map((pick, index) => (
         <View key={index} ref={(view) => setCardView(index, view)}>
           {/* The buttons that replace a book end its card, so the new title would be off screen. */}
@@ -68,6 +77,7 @@ export function ResultContent({ result }: { result: QuizResult }) {
     (index: number) => scroller.alignToTop(cardViews.current[index] ?? null),
     [scroller],
   );
+  const scrollToShelf = useCallback(() => scroller.alignToTop(shelfRef.current), [scroller]);
   // After a wish, the shelf shows the new books first and the cards follow.
   const deferredResult = useDeferredValue(result);
   return (
@@ -77,8 +87,13 @@ export function ResultContent({ result }: { result: QuizResult }) {
         {isSensitivePath(result.choices, result.tastes) && <HelplineLine />}
       </Stack>
       <ResultShelf ref={shelfRef} picks={result.picks} onSelect={scrollToCard} />
-      <ResultTastes result={result} scrollToShelf={() => scroller.alignToTop(shelfRef.current)} />
-      <ResultBody result={deferredResult} setCardView={setCardView} scrollToCard={scrollToCard} />
+      <ResultTastes result={result} scrollToShelf={scrollToShelf} />
+      <ResultBody
+        result={deferredResult}
+        setCardView={setCardView}
+        scrollToCard={scrollToCard}
+        scrollToShelf={scrollToShelf}
+      />
     </ScrollContent>
   );
 }

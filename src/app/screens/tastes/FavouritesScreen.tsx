@@ -4,10 +4,12 @@ import { Keyboard, StyleSheet } from 'react-native';
 import { isSearchable, suggestFavourites, type Suggestion } from '../../../domain/favouriteSearch';
 import type { Favourite } from '../../../domain/tastes';
 import { useApp } from '../../appContext';
+import type { QuizResult } from '../../storage/quizResults';
 import { strings } from '../../strings';
 import { BackButton } from '../../ui/BackButton';
 import { Chip, ChipGroup } from '../../ui/Chip';
 import { Heading } from '../../ui/Heading';
+import { HelplineLine } from '../../ui/HelplineLine';
 import { LinkRow, RowGroup } from '../../ui/ListRow';
 import { LiveText } from '../../ui/LiveText';
 import { ContentColumn, Screen, ScrollContent } from '../../ui/Screen';
@@ -19,7 +21,7 @@ function useAddFavourite(resultId: string | undefined): (favourite: Favourite) =
   const { tastes } = useApp();
   return (favourite) => {
     Keyboard.dismiss();
-    tastes.addFavourite(favourite, resultId);
+    tastes.finishSearch(favourite, resultId);
   };
 }
 
@@ -37,25 +39,29 @@ function Suggestions({ query, resultId }: { query: string; resultId?: string }) 
   const suggestions = suggestFavourites(entries, query);
   if (suggestions.length === 0) return <LiveText isMuted>{strings.tastes.noSuggestions}</LiveText>;
   return (
-    <RowGroup testID="suggestions">
-      {/* Keyed by index, so that a keystroke changes the rows' text and mounts no views. */}
-      {suggestions.map((suggestion, index) => (
-        <LinkRow
-          key={index}
-          title={suggestion.favourite.name}
-          description={describeSuggestion(suggestion)}
-          trailingIcon="plus"
-          onPress={() => addFavourite(suggestion.favourite)}
-        />
-      ))}
-    </RowGroup>
+    <>
+      <RowGroup testID="suggestions">
+        {/* Keyed by index, so that a keystroke changes the rows' text and mounts no views. */}
+        {suggestions.map((suggestion, index) => (
+          <LinkRow
+            key={index}
+            title={suggestion.favourite.name}
+            description={describeSuggestion(suggestion)}
+            trailingIcon="plus"
+            onPress={() => addFavourite(suggestion.favourite)}
+          />
+        ))}
+      </RowGroup>
+      {/* A reader who types a trouble may never go on to a result. */}
+      {suggestions[0]?.favourite.sensitive && <HelplineLine />}
+    </>
   );
 }
 
 /** The topics that can move this result's books, as examples that need no typing. */
-function ResultTopics({ resultId }: { resultId: string }) {
-  const { data: topics } = useQuery(useApp().queries.getResultTopics(resultId));
-  const addFavourite = useAddFavourite(resultId);
+function TopicChips({ result }: { result: QuizResult }) {
+  const { data: topics } = useQuery(useApp().queries.getResultTopics(result));
+  const addFavourite = useAddFavourite(result.id);
   if (!topics?.length) return null;
   return (
     <Stack gap="xs">
@@ -67,6 +73,11 @@ function ResultTopics({ resultId }: { resultId: string }) {
       </ChipGroup>
     </Stack>
   );
+}
+
+function ResultTopics({ resultId }: { resultId: string }) {
+  const { data: result } = useQuery(useApp().queries.getResult(resultId));
+  return result && <TopicChips result={result} />;
 }
 
 const SearchResults = memo(function SearchResults({ query, resultId }: { query: string; resultId?: string }) {

@@ -1,14 +1,14 @@
 import { StyleSheet } from 'react-native';
-import { useApp } from '../../appContext';
-import { strings } from '../../strings';
-import { Button } from '../../ui/Button';
-import { useLayoutMetrics } from '../../ui/layoutMetrics';
-import { radii, spacing } from '../../ui/tokens';
+import { useApp } from '../appContext';
+import { strings } from '../strings';
+import { Button } from './Button';
+import { useLayoutMetrics } from './layoutMetrics';
+import { radii, spacing } from './tokens';
 
 /** At a font scale of 1. In less, the number moves to its own line instead of breaking at a hyphen. */
 const MIN_SINGLE_LINE_WIDTH = 250;
 
-/** The first number of HelplineCard, on the first screenful of a sensitive result. */
+/** The first number of HelplineCard, where there is room for one line only. */
 export function HelplineLine() {
   const { external } = useApp();
   const { cardContentWidth, fontScale } = useLayoutMetrics();
