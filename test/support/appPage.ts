@@ -127,6 +127,8 @@ export class AppPage {
       typeof choice === 'number'
         ? options.getByTestId('radio-title').nth(choice)
         : options.getByText(choice, { exact: true });
+    // The cards mount after the step's number.
+    await title.waitFor();
     const [titleText] = await readTexts(title);
     await this.tapControl(title);
     return titleText;
