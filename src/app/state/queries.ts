@@ -82,6 +82,8 @@ export function createQueries(
         queryKey: ['results', 'list', limit],
         queryFn: () => listResults(getReader(), limit),
         placeholderData: keepPreviousData,
+        // It compares entries by index, and each card compares its own entry anyway.
+        structuralSharing: false,
         gcTime: 0,
       }),
     lastResult: queryOptions({

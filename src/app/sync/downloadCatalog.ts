@@ -2,9 +2,10 @@ import PQueue from 'p-queue';
 import { MAX_TABLE_ROW_COUNT, type TableName } from '../../domain/catalog';
 import { validateRow } from '../../domain/catalogSchema';
 import type { CatalogSource } from '../ports';
+import { sleep } from '../sleep';
 import { insertCatalogRows, listStoredRowIds } from '../storage/catalogWrites';
 import type { Database } from '../storage/database';
-import { collectInSlices, waitForIdle } from '../timeSlicing';
+import { collectInSlices } from '../timeSlicing';
 import { computeProgress, type PlannedTable } from './downloadPlan';
 import { createPageFetcher } from './pageFetcher';
 import { assertRelease, InvalidCatalogError } from './syncErrors';
@@ -58,7 +59,7 @@ export async function downloadCatalog(options: DownloadOptions): Promise<void> {
 
   async function storeBatch(tableName: TableName, storedIds: Set<string>, rows: unknown[]): Promise<void> {
     // Ends the task that parsed the page.
-    await waitForIdle();
+    await sleep(0);
     const validRows = await collectInSlices(iterateValidRows(tableName, rows));
     for (const { id } of validRows) {
       if (storedIds.has(id)) throw new InvalidCatalogError(`Table ${tableName} repeats id=${id}`);

@@ -1,6 +1,9 @@
 import { FlashList } from '@shopify/flash-list';
-import { useCallback, type ReactNode } from 'react';
+import { useCallback, useEffect, useState, type ReactNode } from 'react';
 import { ContentColumn } from './Screen';
+
+/** More than a phone's screen holds. */
+const INITIAL_CARD_COUNT = 6;
 
 interface CardListProps<Item> {
   items: Item[];
@@ -12,6 +15,18 @@ interface CardListProps<Item> {
   onEndReached?: () => void;
 }
 
+/** Releases the first items one commit at a time, because FlashList mounts its whole first screen in one task. */
+function useIncrementalItems<Item>(items: Item[]): Item[] {
+  const [limit, setLimit] = useState(1);
+  const isLimited = limit < Math.min(items.length, INITIAL_CARD_COUNT);
+  useEffect(() => {
+    if (!isLimited) return;
+    const timer = setTimeout(() => setLimit(limit + 1), 0);
+    return () => clearTimeout(timer);
+  }, [isLimited, limit]);
+  return isLimited ? items.slice(0, limit) : items;
+}
+
 export function CardList<Item>({
   items,
   getKey,
@@ -20,18 +35,20 @@ export function CardList<Item>({
   footer,
   onEndReached,
 }: CardListProps<Item>) {
+  const mountedItems = useIncrementalItems(items);
+  const isComplete = mountedItems === items;
   const renderItem = useCallback(
     ({ item }: { item: Item }) => <ContentColumn>{renderCard(item)}</ContentColumn>,
     [renderCard],
   );
   return (
     <FlashList
-      data={items}
+      data={mountedItems}
       keyExtractor={getKey}
       renderItem={renderItem}
       ListHeaderComponent={<ContentColumn>{header}</ContentColumn>}
-      ListFooterComponent={<ContentColumn>{footer}</ContentColumn>}
-      onEndReached={onEndReached}
+      ListFooterComponent={<ContentColumn>{isComplete && footer}</ContentColumn>}
+      onEndReached={isComplete ? onEndReached : undefined}
       onEndReachedThreshold={2}
       // By default FlashList would keep a new first item scrolled out of view.
       maintainVisibleContentPosition={{ disabled: true }}

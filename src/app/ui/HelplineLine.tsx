@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
@@ -9,7 +10,7 @@ import { radii, spacing } from './tokens';
 const MIN_SINGLE_LINE_WIDTH = 250;
 
 /** The first number of HelplineCard, where there is room for one line only. */
-export function HelplineLine() {
+export const HelplineLine = memo(function HelplineLine() {
   const { external } = useApp();
   const { cardContentWidth, fontScale } = useLayoutMetrics();
   const [{ number, description }] = strings.helplines.numbers;
@@ -26,7 +27,7 @@ export function HelplineLine() {
       style={styles.line}
     />
   );
-}
+});
 
 const styles = StyleSheet.create({
   line: { paddingHorizontal: spacing.xs, borderRadius: radii.md },

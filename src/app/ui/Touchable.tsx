@@ -4,7 +4,9 @@ import { TouchableRipple, useTheme } from 'react-native-paper';
 /** Paper's own opacity of 12%. */
 const RIPPLE_ALPHA_HEX = '1F';
 
-/** Always passes `rippleColor`, because Paper would otherwise parse and convert a colour on every render. */
-export function Touchable(props: ComponentProps<typeof TouchableRipple>) {
-  return <TouchableRipple rippleColor={useTheme().colors.onSurface + RIPPLE_ALPHA_HEX} {...props} />;
+/** Passes both pressed colours, because Paper would otherwise parse and convert them on every render. */
+export function Touchable(props: ComponentProps<typeof TouchableRipple> & { rippleColor?: string }) {
+  const { colors } = useTheme();
+  const pressedColor = props.rippleColor ?? colors.onSurface + RIPPLE_ALPHA_HEX;
+  return <TouchableRipple {...props} rippleColor={pressedColor} underlayColor={pressedColor} />;
 }

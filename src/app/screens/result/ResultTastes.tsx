@@ -1,5 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
-import { useState } from 'react';
+import { memo, startTransition, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Wish } from '../../../domain/catalog';
 import type { Tastes } from '../../../domain/tastes';
@@ -66,9 +66,30 @@ function BetterProblems({ resultId, onSwitch }: { resultId: string; onSwitch: ()
   );
 }
 
+interface GroupButtonProps {
+  title: string;
+  isExpanded: boolean;
+  onChange: (expandedTitle: string | null) => void;
+}
+
+const GroupButton = memo(function GroupButton({ title, isExpanded, onChange }: GroupButtonProps) {
+  const { feedback } = useApp();
+  const toggleGroup = () => startTransition(() => onChange(isExpanded ? null : title));
+  return (
+    <Button
+      {...getExpandableProps(isExpanded)}
+      mode={isExpanded ? 'filled' : 'tonal'}
+      label={title}
+      trailingIcon={isExpanded ? 'chevronUp' : 'chevronDown'}
+      onPress={() => feedback.runTransition(toggleGroup)}
+      style={styles.groupButton}
+    />
+  );
+});
+
 /** The wishes and favourites of one result. The shelf is scrolled into view, so that the reader sees it change. */
 export function ResultTastes({ result, scrollToShelf }: { result: QuizResult; scrollToShelf: () => void }) {
-  const { feedback, queries } = useApp();
+  const { queries } = useApp();
   const { data: wishes = [] } = useQuery(queries.wishes);
   const [expandedTitle, setExpandedTitle] = useState<string | null>(null);
   if (wishes.length === 0) return null;
@@ -80,20 +101,14 @@ export function ResultTastes({ result, scrollToShelf }: { result: QuizResult; sc
   return (
     <Stack gap="sm">
       <WrappingRow gap="sm">
-        {groups.map(({ title }) => {
-          const isExpanded = title === expandedTitle;
-          return (
-            <Button
-              key={title}
-              {...getExpandableProps(isExpanded)}
-              mode={isExpanded ? 'filled' : 'tonal'}
-              label={title}
-              trailingIcon={isExpanded ? 'chevronUp' : 'chevronDown'}
-              onPress={() => feedback.runTransition(() => setExpandedTitle(isExpanded ? null : title))}
-              style={styles.groupButton}
-            />
-          );
-        })}
+        {groups.map(({ title }) => (
+          <GroupButton
+            key={title}
+            title={title}
+            isExpanded={title === expandedTitle}
+            onChange={setExpandedTitle}
+          />
+        ))}
       </WrappingRow>
       {expandedGroup && (
         <View key={expandedGroup.title} onLayout={scrollToShelf}>

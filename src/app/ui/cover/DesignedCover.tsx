@@ -1,5 +1,5 @@
 import { memo } from 'react';
-import { PixelRatio, StyleSheet, Text, View } from 'react-native';
+import { PixelRatio, StyleSheet, Text } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import type { Book } from '../../../domain/catalog';
 import { fontFamilies } from '../tokens';
@@ -29,13 +29,14 @@ function getLineStyle(line: TextLine, scale: number) {
   };
 }
 
+/** Fills a parent that has the cover's size and background colour. */
 export const DesignedCover = memo(function DesignedCover({ book, width }: DesignedCoverProps) {
   const scale = width / COVER_WIDTH;
   const colors = getCoverColors(book);
   const { authorLines, titleLines, rowCount } = layOutCoverText(book);
   const viewBox = `0 ${-getArtworkTop(rowCount)} ${COVER_WIDTH} ${COVER_HEIGHT}`;
   return (
-    <View style={{ width, height: COVER_HEIGHT * scale, backgroundColor: colors.background }}>
+    <>
       {/* Svg truncates numeric dimensions to integers, which would leave a gap at the edge. */}
       <Svg width="100%" height="100%" viewBox={viewBox} preserveAspectRatio="none">
         {createArtwork(book, rowCount).map((path, index) => (
@@ -52,7 +53,7 @@ export const DesignedCover = memo(function DesignedCover({ book, width }: Design
           {line.text}
         </Text>
       ))}
-    </View>
+    </>
   );
 });
 
