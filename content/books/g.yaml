@@ -1990,7 +1990,7 @@
   best_age: 13
   length: medium
   main_themes: [unsolved_mystery]
-  tags: [thinker, dreamer, investigation, summer_holidays, uncanny_world, last_century, thoughtful, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_suicide_mention, young_detectives, egypt, chess, small_town, treasure]
+  tags: [thinker, dreamer, investigation, summer_holidays, uncanny_world, last_century, thoughtful, twist, ends_well, moderate, boy_lead, girl_lead, no_romance, niche, note_death, note_suicide_mention, note_child_death, note_loved_one_death, note_alcohol, young_detectives, egypt, chess, small_town, treasure]
   similar: [milford-dom-iz-zelyonogo-stekla, safon-vladyka-tumana, robinson-marni, pirs-tom-i-polnochnyy-sad, sted-kogda-my-vstretimsya, harding-derevo-lzhi]
   confirmed_by: library-lists
   annotation: >-

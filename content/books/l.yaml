@@ -1862,7 +1862,7 @@
   best_age: 15
   length: medium
   main_themes: [games]
-  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, note_sexual_violence, inside_game, hackers, cyberpunk, east_asia, fame, competitive_gaming, esports, game_development]
+  tags: [thinker, rebel, big_passion, investigation, future_science, set_in_future, gripping, twist, ends_bittersweet, easy, girl_lead, much_romance, sure_hit, note_loved_one_death, note_abduction, note_hunger, note_bullying, note_sexual_content, note_sexual_violence, note_illness, note_alcohol, inside_game, hackers, cyberpunk, east_asia, fame, competitive_gaming, esports, game_development]
   first_choice_for: [cyberpunk, games, hackers, competitive_gaming, esports]
   similar: [klayn-pervomu-igroku-prigotovitsya, poznanski-ereb, kavahara-sword-art-online, meyer-zolushka, deshner-smertonosnaya-igra, lyu-legenda]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

@@ -743,7 +743,7 @@
   best_age: 15
   length: long
   main_themes: [first_love]
-  tags: [thinker, summer_holidays, among_friends, family_home, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_content, distant_father, dogs, father, girls_friendship, books_writing, friends_drifting, romantic_comedy, summer_romance, first_job, single_father]
+  tags: [thinker, summer_holidays, among_friends, family_home, real_world, set_today, warm, funny, ends_well, moderate, girl_lead, much_romance, sure_hit, note_loved_one_death, note_alcohol, note_sexual_content, note_illness, distant_father, dogs, father, girls_friendship, books_writing, friends_drifting, romantic_comedy, summer_romance, first_job, single_father]
   first_choice_for: [father, summer_romance, distant_father, single_father]
   similar: [uelch-lyubov-i-morozhenoe, han-etim-letom, dessen-chto-takoe-navsegda, fitspatrik-moya-zhizn-po-sosedstvu, uest-moya-zhizn-sredi-parney, smit-na-chto-pohozhe-schaste]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-

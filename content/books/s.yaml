@@ -412,7 +412,7 @@
   best_age: 16
   length: long
   main_themes: [intrigue, great_evil]
-  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors, magic_system, castes, uprising, long_novel]
+  tags: [outsider, quiet_observer, hard_times, among_friends, magic_world, timeless, gripping, twist, inspiring, ends_bittersweet, moderate, girl_lead, man_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_child_death, note_violence, note_persecution, note_domestic_abuse, note_sexual_violence, note_discrimination, note_abduction, note_mental_illness, heist, epic_fantasy, team_of_friends, warrior_girl, balls_manors, magic_system, castes, uprising, long_novel]
   first_choice_for: [great_evil, intrigue, epic_fantasy, heist, magic_system, uprising, long_novel]
   similar: [aberkrombi-polkorolya, tahir-ugolyok-v-peple, braun-aloe-vosstanie, pekhov-kradushchiysya-v-teni, bardugo-ten-i-kost, arakava-stalnoy-alhimik]
   confirmed_by: https://mybook.ru/author/brendon-sanderson/pepel-i-stal/reviews/
@@ -745,7 +745,7 @@
   best_age: 16
   length: medium
   main_themes: [space, big_questions]
-  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, blind_deaf, aliens, immortality, philosophical_science_fiction]
+  tags: [quiet_observer, protector, future_science, last_century, thoughtful, warm, ends_bittersweet, moderate, man_lead, some_romance, niche, classic, note_domestic_abuse, note_corporal_punishment, note_death, note_war, note_discrimination, note_animal_cruelty, blind_deaf, aliens, immortality, philosophical_science_fiction]
   first_choice_for: [aliens]
   similar: [saymak-zapovednik-goblinov, bredberi-marsianskie-khroniki, klark-gorod-i-zvyozdy, bulychyov-polovina-zhizni, strugatskie-malysh, lukyanenko-chernovik, khaynlayn-dver-v-leto]
   confirmed_by: https://fantlab.ru/work6909
@@ -1512,7 +1512,7 @@
   best_age: 14
   length: long
   main_themes: [unsafe_home, art_music]
-  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, troublemaker_label, drinking_father, shouting_father, labelled_bad, relative_at_war, limb_loss, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds, teacher_favouritism, older_brother, art_history]
+  tags: [rebel, outsider, new_school_moving, big_passion, school_life, real_world, last_century, moving, inspiring, warm, funny, ends_bittersweet, moderate, boy_lead, some_romance, sure_hit, note_domestic_abuse, note_alcohol, note_illness, note_war, note_bullying, note_death, note_child_death, drinking_parent, learning_difficulty, abusive_parent, feeling_stupid, troublemaker_label, drinking_father, shouting_father, labelled_bad, relative_at_war, limb_loss, drawing, father, unfair_teacher, supportive_adult, false_accusation, brothers, moving_house, first_job, birds, teacher_favouritism, older_brother, art_history]
   first_choice_for: [unsafe_home, drinking_parent, supportive_adult, abusive_parent, moving_house, art_music, drawing, troublemaker_label, unfair_teacher, older_brother, shouting_father, labelled_bad]
   similar: [shmidt-bitvy-po-sredam, svingen-ballada-o-slomannom-nose, hinton-izgoi, zusak-podpesok, pitcher-moya-sestra, khanipaev-tipa-ya]
   confirmed_by: https://bibliogid.ru/knigi/podrobno-o-knige/12963-geri-shmidt-poka-normalno
@@ -2633,7 +2633,7 @@
     В пять утра бьют молотком о рельс, и для заключённого Щ-854 начинается ещё один лагерный день. Крестьянин и солдат Иван Шухов получил десять лет за то, что побывал в немецком плену. Сегодня ему нужно не попасть в карцер, сберечь пайку, выложить на морозе стену и пронести через обыск обломок ножовки. Ничего особенного не случится, и как раз от этого перехватывает дыхание.
   retellings:
     injustice_repression: >-
-      Не посадили в карцер, досталась лишняя каша, стена легла ровно. Страшнее всего, что это хороший день — один из трёх с лишним тысяч.
+      У Шухова ни за что отняли десять лет и выдали номер вместо имени, а он всё равно снимает шапку, садясь за баланду.
 
 - id: son-mindal
   title: "Миндаль"

@@ -1165,6 +1165,7 @@
 - id: tsinberg-sedmaya-simfoniya
   title: "Седьмая симфония"
   author: Тамара Цинберг
+  year: 1964
   original_language: ru
   genre: historical
   age: [11, 15]

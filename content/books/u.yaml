@@ -559,7 +559,7 @@
   best_age: 11
   length: medium
   main_themes: [early_responsibility, unsafe_home]
-  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings, asking_for_help, mother, large_family]
+  tags: [protector, dreamer, on_their_own, family_home, real_world, set_today, moving, gripping, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, note_neglect, note_illness, note_alcohol, note_hunger, note_loved_one_death, note_mental_illness, note_domestic_abuse, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings, asking_for_help, mother, large_family]
   first_choice_for: [early_responsibility, absent_mother, parental_neglect, hiding_home_trouble, caring_for_siblings]
   similar: [tompson-banka-so-svetlyachkami, sabitova-gde-net-zimy, eriksen-ostorozhno-pitbul-terye, bredli-voyna-kotoraya-spasla, paterson-gilli-hopkins, uilson-razrisovannaya-mama]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
