@@ -54,6 +54,19 @@ describe('the next set does not repeat', () => {
     expect(new Set(sets.flatMap(listBookIds)).size).toBe(9);
   });
 
+  test('an earlier set that was stored in format 1', async () => {
+    const context = await startTestApp(createLabelledCatalog());
+    await showMoreBooks(context, await context.takeQuiz());
+    const newerFields = `'$.sittingId', '$.earlierBookIds', '$.shownBookIds'`;
+    await context.database.query(
+      `UPDATE quiz_results
+       SET json = json_remove(json, ${newerFields}), summary_json = json_remove(summary_json, ${newerFields})`,
+    );
+    const storedSets = await listResults(context.database);
+    const sets = [...storedSets, await showMoreBooks(context, storedSets[0])];
+    expect(new Set(sets.flatMap(listBookIds)).size).toBe(9);
+  });
+
   test('a book that a wish displaced', async () => {
     const context = await startTestApp(createLabelledCatalog());
     const firstSet = await context.takeQuiz();

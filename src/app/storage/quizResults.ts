@@ -75,7 +75,8 @@ function decodeResult(stored: StoredResult): QuizResult {
   return {
     age: null,
     tastes: NO_TASTES,
-    sittingId: stored.id,
+    // Format 1 does not link its sets, so those with the same choices count as one sitting.
+    sittingId: getChoicesKey(stored.choices),
     earlierBookIds: [],
     shownBookIds: stored.picks.map((pick) => pick.book.id),
     ...stored,
@@ -136,7 +137,7 @@ export async function listResultSummaries(reader: ReaderExecutor): Promise<Resul
   );
   return rows.map(({ id, summary_json }) => {
     const summary = JSON.parse(summary_json) as PastResult;
-    return { id, sittingId: id, shownBookIds: summary.bookIds, ...summary };
+    return { id, sittingId: summary.routeKey, shownBookIds: summary.bookIds, ...summary };
   });
 }
 
