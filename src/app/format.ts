@@ -43,8 +43,6 @@ export function formatQuotation(text: string): string {
   const finalPeriod = /[^.?!]\.$/.test(trimmedText) ? '.' : '';
   const innerText = trimmedText
     .slice(0, trimmedText.length - finalPeriod.length)
-    .replace(/^«([^«»]*)»$/, '$1')
-    .replace(/«/g, '„')
-    .replace(/»/g, '“');
-  return `«${innerText}»${finalPeriod}`;
+    .replace(/^«([^«»]*)»$/, '$1');
+  return quoteText(innerText) + finalPeriod;
 }

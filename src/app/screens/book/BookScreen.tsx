@@ -25,7 +25,7 @@ const COVER_WIDTH = 144;
 
 function BookContent({ displayedBook }: { displayedBook: BookDetails }) {
   const { book, quote, savedQuote, otherQuotes, isWithdrawn } = displayedBook;
-  const genreAndYear = [book.genre_title ?? book.genre, book.year].filter(Boolean).join('\u00A0· ');
+  const genreAndYear = strings.common.formatList([book.genre_title ?? book.genre, book.year?.toString()]);
   return (
     <ScrollContent>
       <Shelf coverWidth={COVER_WIDTH} colorScheme={getCoverColors(book)}>
