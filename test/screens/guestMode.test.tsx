@@ -25,6 +25,7 @@ import {
 } from '../../src/app/state/guestExit';
 import { IDLE_TIMEOUT_MS, IDLE_WARNING_MS } from '../../src/app/state/idleTimer';
 import { createCorruptStorage } from '../support/device';
+import { createLabelledCatalog } from '../support/labelledCatalog';
 import { enterGuestMode, EXIT_CODE, exitGuestMode } from '../support/phoneReaders';
 
 const READER_DATA = /Тестовая книга|problem 1|1[24]\sлет|Вернуть/;
@@ -192,6 +193,16 @@ describe('an idle guest', () => {
     expect(within(getScreen()).getByTestId('privacy-cover')).toBeOnTheScreen();
   });
 });
+
+test.each(['Мои вкусы', 'О приложении'])(
+  '«%s» does not tell a guest that their data is stored',
+  async (name) => {
+    await launchPhoneApp({ catalog: createLabelledCatalog() });
+    await enterGuestMode();
+    await tapControl(name);
+    expect(readText()).not.toContain('хранятся');
+  },
+);
 
 test('guest mode does not start without a whole exit code', async () => {
   await tapControl('Гостевой режим');

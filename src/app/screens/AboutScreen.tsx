@@ -1,6 +1,5 @@
 import { useQuery } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
-import { useStore } from 'zustand';
 import { PRIVACY_POLICY_PATH } from '../../domain/links';
 import { useApp } from '../appContext';
 import { strings } from '../strings';
@@ -15,6 +14,7 @@ import { MediaRow } from '../ui/MediaRow';
 import { Screen, ScrollContent } from '../ui/Screen';
 import { Stack } from '../ui/Stack';
 import { Text } from '../ui/Text';
+import { useIsGuest } from '../ui/useGuestMode';
 
 interface SectionProps {
   emblem: string;
@@ -36,9 +36,8 @@ function Section({ emblem, title, body, children }: SectionProps) {
 }
 
 function SupportLinks() {
-  const { errorLog, external, guest, serverUrl } = useApp();
-  // The share sheet lists the owner's contacts.
-  const canShareLog = useStore(guest.store, (state) => !state.isGuest);
+  const { errorLog, external, serverUrl } = useApp();
+  const isGuest = useIsGuest();
   const { data: logEntries = [] } = useQuery(errorLog.entriesQuery);
   const { about } = strings;
   return (
@@ -46,10 +45,10 @@ function SupportLinks() {
       <LinkRow
         icon="info"
         title={about.privacyPolicy}
-        description={about.privacyPolicyHint}
+        description={isGuest ? about.guestPrivacyPolicyHint : about.privacyPolicyHint}
         onPress={() => external.openLink(serverUrl + PRIVACY_POLICY_PATH)}
       />
-      {canShareLog && logEntries.length > 0 && (
+      {logEntries.length > 0 && (
         <LinkRow
           icon="share"
           title={about.errorLog}
@@ -65,6 +64,7 @@ export function AboutScreen() {
   const { queries, reader } = useApp();
   const { data: catalog } = useQuery(queries.activeCatalog);
   const { about } = strings;
+  const privacyBody = useIsGuest() ? about.guestPrivacyBody : about.privacyBody;
   return (
     <Screen topBar={<BackButton />}>
       <ScrollContent>
@@ -80,7 +80,7 @@ export function AboutScreen() {
             </Stack>
           )}
         </Section>
-        <Section emblem="protector" title={about.privacyTitle} body={about.privacyBody}>
+        <Section emblem="protector" title={about.privacyTitle} body={privacyBody}>
           <DestructiveAction
             label={about.erase}
             title={about.eraseTitle}

@@ -10,6 +10,7 @@ import { Heading } from '../../ui/Heading';
 import { Screen, ScrollContent } from '../../ui/Screen';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
+import { useIsGuest } from '../../ui/useGuestMode';
 import { FavouritesLink } from './FavouritesLink';
 import { ChosenTasteChips, WishChips } from './TasteChips';
 import { groupWishes } from './wishGroups';
@@ -44,12 +45,13 @@ export function TastesScreen() {
   const { queries } = useApp();
   const { data: wishes = [] } = useQuery(queries.wishes);
   const { data: tastes = NO_TASTES } = useQuery(queries.keptTastes);
+  const intro = useIsGuest() ? strings.tastes.guestIntro : strings.tastes.intro;
   return (
     <Screen topBar={<BackButton />}>
       <ScrollContent>
         <Stack gap="xs">
           <Heading level={1}>{strings.tastes.title}</Heading>
-          <Text isMuted>{strings.tastes.intro}</Text>
+          <Text isMuted>{intro}</Text>
         </Stack>
         <Stack gap="xs">
           <FavouritesLink />
