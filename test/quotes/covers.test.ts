@@ -2,8 +2,10 @@ import { rmSync } from 'node:fs';
 import path from 'node:path';
 import sharp from 'sharp';
 import { listMissingCovers } from '../../src/editor/covers/bookCovers';
-import { useDatabase } from '../db/fixtures';
+import { seedDatabase } from '../../src/editor/database/seedDatabase';
+import { PUBLISH_SQL, useDatabase } from '../db/fixtures';
 import { runCatalogInProcess } from '../support/catalogInProcess';
+import { createSyntheticStarterCatalog } from '../support/postgresSeed';
 import { createTemporaryDirectory } from './ebookFiles';
 
 const database = useDatabase();
@@ -48,6 +50,16 @@ describe('a missing cover file', () => {
     const { exitCode, stdout, stderr } = await runCommand(command);
     expect(stdout + stderr).toContain('«Книга 1»: нет файла обложки');
     expect(exitCode).toBe(1);
+  });
+
+  test('keeps seed from publishing new starter content', async () => {
+    await database.query(PUBLISH_SQL);
+    const catalog = createSyntheticStarterCatalog();
+    catalog.books[1].annotation = 'Новая аннотация.';
+    expect(await database.runOperation(seedDatabase, catalog, [], coversDirectory)).toMatchObject({
+      version: undefined,
+      problems: [{ code: 'cover.missing-file' }],
+    });
   });
 
   test('is no problem for an unpublished book', async () => {

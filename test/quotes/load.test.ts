@@ -248,6 +248,10 @@ describe('publishing', () => {
       'withdraw a review',
       "UPDATE books SET reviewed_by = 'Редактор'; UPDATE catalog_meta SET version = version + 1",
     ],
+    [
+      'serve a cover that has no file',
+      "UPDATE books SET cover_url = '/covers/missing.webp'; UPDATE catalog_meta SET version = version + 1",
+    ],
   ])('does not publish when that would %s', async (_, sql) => {
     addWork(1);
     await database.query(sql);

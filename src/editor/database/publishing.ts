@@ -52,6 +52,14 @@ export function listProblems(client: ClientBase): Promise<Finding[]> {
   return readFindings(client, 'internal.problems');
 }
 
+/** Adds the one check that PostgreSQL cannot make. */
+export async function listPublishingProblems(
+  client: ClientBase,
+  coversDirectory: string,
+): Promise<Problem[]> {
+  return [...(await listProblems(client)), ...(await listMissingCovers(client, coversDirectory))];
+}
+
 export function listAdvice(client: ClientBase): Promise<Finding[]> {
   return readFindings(client, 'internal.advice');
 }
@@ -88,10 +96,14 @@ export async function publishNextVersion(client: ClientBase, policy: ColleaguePo
  * include an editor's work or withdraw a review. The transaction must have called `lockCatalog` and
  * `attributeToStarter`.
  */
-export async function publishUnlessPending(client: ClientBase): Promise<number | undefined> {
+export async function publishUnlessPending(
+  client: ClientBase,
+  coversDirectory: string,
+): Promise<number | undefined> {
   const { hasChanges, hasEditorChanges } = await summarizePendingChanges(client);
-  if (!hasChanges || hasEditorChanges || (await listProblems(client)).length > 0) return undefined;
-  return publishNextVersion(client, 'include');
+  if (!hasChanges || hasEditorChanges) return undefined;
+  const problems = await listPublishingProblems(client, coversDirectory);
+  return problems.length > 0 ? undefined : publishNextVersion(client, 'include');
 }
 
 export async function planPublishing(
@@ -106,7 +118,7 @@ export async function planPublishing(
   );
   const [heldChanges, changes] = partition(allChanges, ({ bookId }) => heldBookIds.has(bookId ?? ''));
   const heldIds = new Set([...heldBookIds, ...heldChanges.map((change) => change.id)]);
-  const problems = [...(await listProblems(client)), ...(await listMissingCovers(client, coversDirectory))];
+  const problems = await listPublishingProblems(client, coversDirectory);
   return {
     changes,
     heldChanges,

@@ -1,4 +1,5 @@
 import type { ClientBase } from 'pg';
+import { getCoversDirectory } from '../covers/bookCovers';
 import type { Problem } from '../problems';
 import { seedCueWords } from '../quotes/cueWords';
 import { retagStarterQuotes } from '../quotes/storeStarterQuotes';
@@ -8,7 +9,7 @@ import { attributeToStarter } from './history';
 import {
   generateRoutes,
   listAdvice,
-  listProblems,
+  listPublishingProblems,
   lockCatalog,
   publishNextVersion,
   publishUnlessPending,
@@ -100,6 +101,7 @@ export function seedDatabase(
   client: ClientBase,
   catalog: StarterCatalog,
   overwrittenBookIds: string[] = [],
+  coversDirectory = getCoversDirectory(),
 ): Promise<SeedResult> {
   return runTransaction(client, async () => {
     await lockCatalog(client);
@@ -130,14 +132,14 @@ export function seedDatabase(
     if (isEmpty)
       return { ...result, status: 'created', version: await publishNextVersion(client, 'include') };
     // An earlier run may have stored content that it could not publish.
-    const version = await publishUnlessPending(client);
+    const version = await publishUnlessPending(client, coversDirectory);
     if (context.changedRowCount === 0 && !version) return { ...result, status: 'unchanged' };
     return {
       ...result,
       status: 'updated',
       version,
       notices: [...context.notices, ...(await listAffectedRows(context))],
-      problems: version ? [] : await listProblems(client),
+      problems: version ? [] : await listPublishingProblems(client, coversDirectory),
     };
   });
 }

@@ -1,4 +1,5 @@
 import type { ClientBase } from 'pg';
+import { getCoversDirectory } from '../covers/bookCovers';
 import { attributeToStarter } from '../database/history';
 import { lockCatalog, publishUnlessPending } from '../database/publishing';
 import { findQuoteWithSameWords, insertVerbatimQuote, lockBook } from './bookQuotes';
@@ -34,7 +35,11 @@ async function storeWork(client: ClientBase, { book, quotes }: ResolvedWork): Pr
  * Must start a transaction. Publishes the quotes only if the release would change nothing of the editors' own:
  * it would include no pending edit and withdraw no review.
  */
-export async function storeStarterQuotes(client: ClientBase, works: ResolvedWork[]): Promise<StoreResult> {
+export async function storeStarterQuotes(
+  client: ClientBase,
+  works: ResolvedWork[],
+  coversDirectory = getCoversDirectory(),
+): Promise<StoreResult> {
   await lockCatalog(client);
   await attributeToStarter(client);
   let storedCount = 0;
@@ -45,7 +50,7 @@ export async function storeStarterQuotes(client: ClientBase, works: ResolvedWork
     storedCount += insertedCount;
     if (isReviewed && insertedCount > 0) clearedReviewCount += 1;
   }
-  const isPublished = storedCount > 0 && (await publishUnlessPending(client)) !== undefined;
+  const isPublished = storedCount > 0 && (await publishUnlessPending(client, coversDirectory)) !== undefined;
   return { storedCount, clearedReviewCount, isPublished };
 }
 
