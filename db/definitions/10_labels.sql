@@ -69,8 +69,8 @@ DECLARE
   element_title text;
 BEGIN
   IF column_name IN ('genre', 'tags', 'excluded_tags') THEN
-    SELECT title || CASE facet WHEN 'main_theme' THEN ' (главная тема)' ELSE '' END INTO element_title
-    FROM public.tags WHERE id = element;
+    SELECT title || CASE facet WHEN 'main_theme' THEN ' (главная тема)' WHEN 'first_choice' THEN ' (лучшая по теме)' ELSE '' END
+    INTO element_title FROM public.tags WHERE id = element;
   ELSIF column_name = 'similar_book_ids' THEN
     SELECT title INTO element_title FROM public.books WHERE id = element::uuid;
   ELSIF column_name LIKE '%option_ids' THEN

@@ -53,9 +53,8 @@ RETURN (
 CREATE FUNCTION internal.derive_book_fields() RETURNS trigger
 LANGUAGE plpgsql AS $$
 DECLARE
-  prefix CONSTANT text := internal.get_main_theme_tag('');
   tag text;
-  theme text;
+  base_tag text;
 BEGIN
   NEW.cover_url := nullif(NEW.cover_url, '');
   NEW.shop_url := nullif(NEW.shop_url, '');
@@ -65,12 +64,15 @@ BEGIN
     NEW.read_url := internal.update_search_url(NEW.read_url, OLD, NEW);
   END IF;
 
-  -- Adding a main theme adds the theme, and removing the theme removes the main theme.
+  -- Adding a qualifier (src/editor/books/qualifierTags.ts) adds its base tag, and removing that removes the qualifier.
   FOREACH tag IN ARRAY coalesce(NEW.tags, '{}') LOOP
-    theme := substr(tag, length(prefix) + 1);
-    IF starts_with(tag, prefix) AND theme <> ALL (NEW.tags) THEN
-      CONTINUE WHEN NOT EXISTS (SELECT FROM public.tags WHERE id = theme AND facet = 'problem');
-      NEW.tags := CASE WHEN OLD.tags @> ARRAY[tag, theme] THEN array_remove(NEW.tags, tag) ELSE NEW.tags || theme END;
+    base_tag := substr(tag, strpos(tag, '_') + 1);
+    IF split_part(tag, '_', 1) IN ('main', 'best') AND base_tag <> ALL (NEW.tags) THEN
+      CONTINUE WHEN NOT EXISTS (
+        SELECT FROM public.tags AS qualifier, public.tags AS base
+        WHERE qualifier.id = tag AND qualifier.facet IN ('main_theme', 'first_choice') AND base.id = base_tag
+      );
+      NEW.tags := CASE WHEN OLD.tags @> ARRAY[tag, base_tag] THEN array_remove(NEW.tags, tag) ELSE NEW.tags || base_tag END;
     END IF;
   END LOOP;
   RETURN NEW;

@@ -2,7 +2,7 @@
 import { rowSchemas, TABLE_NAMES } from '../../src/domain/catalog';
 import { buildSearchUrl, getCoverFileName, isHttpUrl } from '../../src/domain/links';
 import { getChoicesKey, getRouteKey, listPaths } from '../../src/domain/quiz';
-import { getMainThemeTag } from '../../src/domain/tags';
+import { getFirstChoiceTag, getMainThemeTag } from '../../src/domain/tags';
 import { createTestDatabase } from '../support/postgres';
 
 let database;
@@ -42,6 +42,16 @@ test('every theme has the main theme that the app looks for', async () => {
       .map((tag) => tag.id)
       .sort();
   expect(listIds('main_theme')).toEqual(listIds('problem').map(getMainThemeTag));
+});
+
+test('a first choice adds its base tag, and is removed with it', async () => {
+  const sql =
+    'UPDATE books SET tags = $1 WHERE id = (SELECT id FROM books ORDER BY id LIMIT 1) RETURNING tags';
+  const setTags = async (tags) => (await queryRows(sql, [tags]))[0].tags;
+  const firstChoiceTag = getFirstChoiceTag('bullying');
+  await setTags([]);
+  expect(await setTags([firstChoiceTag])).toEqual([firstChoiceTag, 'bullying']);
+  expect(await setTags([firstChoiceTag, 'grief'])).toEqual(['grief']);
 });
 
 test.each([

@@ -15,8 +15,8 @@ async function importRow(row, ...flags) {
   });
 }
 
-test("a book that follows the guide's recipe is recommended on the starter collection", async () => {
-  const { stdout } = await importRow(GUIDE_BOOK_ROW, '--apply');
+test("a book that follows the guide's recipe is recommended on the starter collection, even if not a first choice", async () => {
+  const { stdout } = await importRow({ ...GUIDE_BOOK_ROW, 'Лучшая по теме': '' }, '--apply');
   const catalog = await withClient(database.url, readDraftCatalog);
   const results = simulateRoutes(catalog, undefined, ({ problem }) => problem.tags.includes('friendship'));
   const routes = new Set(
@@ -32,13 +32,18 @@ test('a book without the decisive labels is told what it lacks', async () => {
     ...GUIDE_BOOK_ROW,
     Темы: 'Испытание дружбы; Травля',
     ...Object.fromEntries(
-      ['Главные темы', 'Чем кончается', 'Тяжёлые темы', 'Интерес сегодня', 'Лучший возраст'].map((header) => [
-        header,
-        '',
-      ]),
+      [
+        'Главные темы',
+        'Лучшая по теме',
+        'Чем кончается',
+        'Тяжёлые темы',
+        'Интерес сегодня',
+        'Лучший возраст',
+      ].map((header) => [header, '']),
     ),
   });
   expect(stdout).toContain('в первую тройку не попадает');
+  expect(stdout).toContain('Выше стоят книги с отметкой «Лучшая по теме»');
   expect(stdout).toMatch(
     /главной темы.*Чем кончается.*Тяжёлые темы.*Интерес сегодня.*лучшего возраста, цитаты на тему «Травля»/,
   );

@@ -17,6 +17,8 @@ const FACETS = {
     'Главные темы',
     { main_bullying: 'Травля', main_grief: 'Потеря', main_friendship: 'Испытание дружбы' },
   ],
+  first_choice: ['Лучшая по теме', { best_bullying: 'Травля', best_step_parent: 'Отчим или мачеха' }],
+  hardship: ['Трудный опыт', { step_parent: 'Отчим или мачеха' }],
   hero: ['Герой', { rebel: 'Бунтарь' }],
   note: [
     'Тяжёлые темы',
@@ -24,11 +26,13 @@ const FACETS = {
   ],
 } as const;
 
+const SYNONYMS = { bullying: ['буллинг'], step_parent: ['новая семья'] };
+
 const dictionary = new TagDictionary(
   Object.entries(FACETS).map(([id, [title]]) => ({ id, title, is_derived: false })),
   Object.entries(FACETS).flatMap(([facet, [, tags]]) =>
     Object.entries(tags).map(([id, title]) => ({
-      ...completeRow('tags', { id, facet, title, names: id === 'bullying' ? ['буллинг'] : [] }),
+      ...completeRow('tags', { id, facet, title, names: SYNONYMS[id] ?? [] }),
       definition: '',
     })),
   ),

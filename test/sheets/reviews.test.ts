@@ -52,6 +52,14 @@ test('a workbook shows the texts, the ages and the problems of a book', async ()
   ]);
 });
 
+test('a workbook shows the hardships for which a search offers a book', async () => {
+  await database.query(`
+    INSERT INTO facets (id, title) VALUES ('hardship', 'Трудный опыт'), ('first_choice', 'Лучшая по теме');
+    INSERT INTO tags (id, facet, title) VALUES ('divorce', 'hardship', 'Развод'), ('best_divorce', 'first_choice', 'Развод')`);
+  await updateBook("tags = tags || '{best_divorce}'");
+  expect((await fillWorkbook({})).readCell('Можем предложить')).toBe('Развод (в числе первых)');
+});
+
 describe('the queue', () => {
   test('starts with the books of a sensitive problem', async () => {
     await database.query("UPDATE options SET sensitive = true WHERE title = 'Проблема 3'");

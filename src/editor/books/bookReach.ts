@@ -3,6 +3,7 @@ import { createBookFilter, passesFilter } from '../../domain/bookFilter';
 import type { Book, Catalog } from '../../domain/catalog';
 import { createCatalogIndex, type CatalogIndex } from '../../domain/catalogIndex';
 import { rankBooks } from '../../domain/ranking';
+import { getFirstChoiceTag } from '../../domain/tags';
 import type { Problem } from '../problems';
 import { createFirstRequest, simulateRoutes, type FirstResult } from '../report/simulateRoutes';
 import { createGapFinder, listPublishingGaps, type BookGaps } from './bookGaps';
@@ -30,6 +31,8 @@ interface ClosestPath {
   age: number;
   /** 1-based. */
   rank: number;
+  /** A higher-ranked book is a first choice for the path's problem, and this one is not. */
+  isBelowFirstChoice: boolean;
 }
 
 function listCardTitles({ route }: FirstResult): string[] {
@@ -43,7 +46,11 @@ function findClosestPath(index: CatalogIndex, results: FirstResult[], book: Book
     .map((result) => {
       const candidates = [...rankBooks(index, createFirstRequest(result.route, result.age))];
       const rank = candidates.findIndex((candidate) => candidate.book.id === book.id) + 1;
-      return { path: listCardTitles(result), age: result.age, rank };
+      const isFirstChoice = ({ tags }: Pick<Book, 'tags'>) =>
+        result.route.problem.tags.some((tag) => tags.includes(getFirstChoiceTag(tag)));
+      const isBelowFirstChoice =
+        !isFirstChoice(book) && candidates.slice(0, rank).some((candidate) => isFirstChoice(candidate.book));
+      return { path: listCardTitles(result), age: result.age, rank, isBelowFirstChoice };
     });
   return minBy(
     paths.filter(({ rank }) => rank > 0),

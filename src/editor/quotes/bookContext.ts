@@ -2,6 +2,7 @@ import { uniq } from 'es-toolkit';
 import type { ClientBase } from 'pg';
 import type { Book, Quote } from '../../domain/catalog';
 import { completeRow } from '../../domain/catalogSchema';
+import { QUALIFIER_FACETS } from '../books/qualifierTags';
 import { queryRow } from '../database/connection';
 import { EditorError } from '../problems';
 import { listQuotes } from './bookQuotes';
@@ -22,7 +23,7 @@ export interface BookTag extends PassageQuery {
 /** What the commands that read an e-book need to know about its book. */
 export interface BookContext {
   book: Book;
-  /** In the book's order, without the twins that mark its main themes. */
+  /** In the book's order, without the qualifiers. */
   tags: BookTag[];
   quotes: Quote[];
   /** No other book of the collection has this title. */
@@ -35,8 +36,8 @@ async function listBookTags(client: ClientBase, book: Book): Promise<BookTag[]> 
        (SELECT coalesce(string_agg(text, ' '), '') FROM quotes
         WHERE book_id = $1 AND kind <> 'verbatim' AND tags.id = ANY (quotes.tags)) AS retelling,
        (SELECT coalesce(json_agg(cue_words ORDER BY word), '[]') FROM cue_words WHERE tag_id = tags.id) AS "cueWords"
-     FROM tags WHERE id = ANY ($2) AND facet <> 'main_theme' ORDER BY array_position($2, id)`,
-    [book.id, book.tags],
+     FROM tags WHERE id = ANY ($2) AND facet <> ALL ($3) ORDER BY array_position($2, id)`,
+    [book.id, book.tags, QUALIFIER_FACETS],
   );
   return rows;
 }

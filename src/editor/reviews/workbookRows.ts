@@ -8,7 +8,7 @@ import {
   type Quote,
 } from '../../domain/catalog';
 import { getBookLabels, getBookProfile, type CatalogIndex } from '../../domain/catalogIndex';
-import { getMainThemeTag, NO_NOTES_TAG } from '../../domain/tags';
+import { getFirstChoiceTag, getMainThemeTag, HARDSHIP_FACET, NO_NOTES_TAG } from '../../domain/tags';
 import { quoteText } from '../../domain/text';
 import { BOOK_FIELDS } from '../sheets/columnTable';
 import type { Reviewer } from './reviews';
@@ -33,6 +33,7 @@ const VERDICT_HELP = [
   'Поправить: книга подходит, но что-то неверно или пропущено. Напишите в замечании, что именно.',
   'Отклонить: книгу предлагать нельзя. Она исчезнет из приложения.',
 ];
+const FIRST_CHOICE_REMARK = 'в числе первых';
 const ROLES = ['психолог', 'библиотекарь', 'учитель', 'филолог', 'редактор'];
 
 export function listIntroRows({ reviewer, role }: Partial<Reviewer>): FormRow[] {
@@ -42,6 +43,18 @@ export function listIntroRows({ reviewer, role }: Partial<Reviewer>): FormRow[] 
     { label: 'Ваше имя (читатели не увидят)', field: 'reviewer', text: reviewer },
     { label: 'Кто вы ▾', field: 'role', text: role ?? '', choices: ROLES },
   ];
+}
+
+function isFirstChoice(book: Book, tag: string): boolean {
+  return book.tags.includes(getFirstChoiceTag(tag));
+}
+
+/** Lists the topics that a reader may be living through and for which a search offers the book. */
+function describeHardships(index: CatalogIndex, book: Book): string[] {
+  return book.tags
+    .flatMap((id) => index.tagsById.get(id) ?? [])
+    .filter(({ facet }) => facet === HARDSHIP_FACET)
+    .map(({ id, title }) => (isFirstChoice(book, id) ? `${title} (${FIRST_CHOICE_REMARK})` : title));
 }
 
 /** Lists the problem cards after which the filters admit the book, with the ages. */
@@ -62,6 +75,7 @@ function describeOffers(index: CatalogIndex, book: Book): string[] {
     const remarks = [
       `с ${minAge} лет`,
       problem.tags.some((tag) => book.tags.includes(getMainThemeTag(tag))) ? 'главная тема' : 'побочная тема',
+      ...(problem.tags.some((tag) => isFirstChoice(book, tag)) ? [FIRST_CHOICE_REMARK] : []),
       ...(problem.sensitive ? ['читатель может переживать это сам'] : []),
     ];
     return minAge ? `• ${quoteText(problem.title)}: ${problem.body}\n   ${remarks.join(', ')}` : [];
@@ -89,6 +103,7 @@ export function listBookRows(index: CatalogIndex, book: Book, quotes: Quote[]): 
     ...getBookLabels(index, book),
   ];
   const ageMark = book.age_mark === null ? '' : `; на издании стоит ${book.age_mark}+`;
+  const hardships = describeHardships(index, book).join('; ');
   const noNotesText = book.tags.includes(NO_NOTES_TAG) ? 'Их нет' : 'Неизвестно';
   return [
     { label: 'Коротко', text: facts.filter(Boolean).join(' · ') },
@@ -101,6 +116,7 @@ export function listBookRows(index: CatalogIndex, book: Book, quotes: Quote[]): 
       text: `${book.age_min}–${book.age_max ?? MAX_READER_AGE} лет${ageMark}`,
     },
     { label: 'Предлагаем тем, кто выбрал', text: describeOffers(index, book).join('\n') || 'Пока никому' },
+    ...(hardships ? [{ label: 'Можем предложить тем,\nкто ищет книгу о своей беде', text: hardships }] : []),
     { label: 'Ваше решение ▾', field: 'verdict', choices: VERDICT.choices },
     {
       label: 'Замечание для редактора:\nчто неверно, что пропущено,\nкому книгу давать не стоит',

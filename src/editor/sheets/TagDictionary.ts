@@ -1,22 +1,46 @@
-import { minBy, uniq } from 'es-toolkit';
+import { memoize, minBy, uniq } from 'es-toolkit';
+import { distance } from 'fastest-levenshtein';
 import type { ClientBase } from 'pg';
-import { getDifferenceRatio, getMatchKey, splitWords } from '../books/bookNames';
+import { getMatchKey, splitWords } from '../books/bookNames';
+import { listQualifierTags, QUALIFIER_FACETS } from '../books/qualifierTags';
 import type { Facet, StarterTag } from '../starter/readStarterCatalog';
 import type { ReportProblem } from './bookRow';
 import { LIST_SEPARATOR, splitList } from './cellTypes';
 
 declare module '../problems' {
   interface ProblemDetails {
-    'cell.unknown-tag': { name: string; nearestTitle: string | undefined };
+    'cell.unknown-tag': { name: string; nearestTitle: string | undefined; facetTitle?: string };
     'cell.misplaced-tag': { name: string; facetTitle: string };
   }
 }
 
-const STEM_LENGTH = 4;
+const MIN_STEM_LENGTH = 4;
+const MAX_ENDING_LENGTH = 2;
 const MAX_TYPO_RATIO = 0.17;
+/** A shorter list keeps the dictionary's order, which can be a scale. */
+const MIN_SORTED_NAME_COUNT = 30;
+
+const listNameKeys = memoize(({ title, names }: StarterTag) => [title, ...names].map(getMatchKey));
+
+function findByName(tags: StarterTag[], nameKey: string): StarterTag | undefined {
+  const getTypoRatio = (tag: StarterTag) =>
+    Math.min(
+      ...listNameKeys(tag).map((key) => distance(key, nameKey) / Math.max(key.length, nameKey.length)),
+    );
+  const tag = minBy(tags, getTypoRatio);
+  return tag && getTypoRatio(tag) <= MAX_TYPO_RATIO ? tag : undefined;
+}
+
+function hasSameStem(nameKey: string, word: string): boolean {
+  const [firstWord = ''] = nameKey.split(' ');
+  return word.startsWith(nameKey.slice(0, Math.max(MIN_STEM_LENGTH, firstWord.length - MAX_ENDING_LENGTH)));
+}
 
 /** Converts between tag ids and the titles that a spreadsheet shows. */
 export class TagDictionary {
+  /** Without the qualifiers. */
+  readonly baseTags: StarterTag[];
+  private readonly baseIdsByQualifier: Map<string, string>;
   private readonly tagsById: Map<string, StarterTag>;
   private readonly tagsByTitleKey = new Map<string, StarterTag[]>();
   private readonly namesById = new Map<string, string>();
@@ -25,6 +49,10 @@ export class TagDictionary {
     readonly facets: Facet[],
     readonly tags: StarterTag[],
   ) {
+    this.baseTags = tags.filter(({ facet }) => !QUALIFIER_FACETS.includes(facet));
+    this.baseIdsByQualifier = new Map(
+      this.baseTags.flatMap(({ id }) => listQualifierTags(id).map((qualifier) => [qualifier, id])),
+    );
     this.tagsById = new Map(tags.map((tag) => [tag.id, tag]));
     for (const tag of tags)
       this.tagsByTitleKey.set(getMatchKey(tag.title), [...this.listByTitle(tag.title), tag]);
@@ -49,30 +77,43 @@ export class TagDictionary {
       .join(LIST_SEPARATOR);
   }
 
-  listNames(facet: string): string[] {
-    return this.tags.filter((tag) => tag.facet === facet).map((tag) => this.formatTag(tag.id));
+  listBaseTags(ids: string[]): string[] {
+    return ids
+      .filter((id) => QUALIFIER_FACETS.includes(this.getFacet(id) ?? ''))
+      .flatMap((id) => this.baseIdsByQualifier.get(id) ?? []);
   }
 
-  /** `name` is a title or an id. Without `facet`, it is the first such tag of any facet. */
+  getFacetTitle(facet: string): string {
+    return this.facets.find(({ id }) => id === facet)?.title ?? facet;
+  }
+
+  listNames(facet: string): string[] {
+    const names = this.tags.filter((tag) => tag.facet === facet).map((tag) => this.formatTag(tag.id));
+    return names.length < MIN_SORTED_NAME_COUNT ? names : names.sort(new Intl.Collator('ru').compare);
+  }
+
+  /** `name` is a title or an id. Without `facet`, it is the first such tag that is not a qualifier. */
   findTag(name: string, facet?: string): StarterTag | undefined {
     return [...this.listByTitle(name), this.tagsById.get(name.toLowerCase())].find(
-      (tag) => tag && (facet === undefined || tag.facet === facet),
+      (tag) => tag && (facet ? tag.facet === facet : !QUALIFIER_FACETS.includes(tag.facet)),
     );
   }
 
-  /** Suggests a tag whose title or other name has a word that starts as `name` does, or differs by a typo. */
-  findNearestTitle(name: string, facet: string): string | undefined {
-    const stem = getMatchKey(name).slice(0, STEM_LENGTH);
-    const candidates = this.tags
-      .filter((tag) => tag.facet === facet)
-      .flatMap(({ title, names }) => [title, ...names, ...splitWords(title)].map((term) => ({ title, term })))
-      .map(({ title, term }) => ({
-        title,
-        hasStem: getMatchKey(term).startsWith(stem),
-        ratio: getDifferenceRatio(name, term),
-      }))
-      .filter(({ hasStem, ratio }) => hasStem || ratio <= MAX_TYPO_RATIO);
-    return minBy(candidates, ({ ratio }) => ratio)?.title;
+  /**
+   * Suggests a tag of `facet` that has `name` as a synonym, up to a typo, or has its stem in the title. Failing that,
+   * it suggests a tag of another facet, by a synonym only: among all tags, a shared stem is too often a coincidence.
+   */
+  findNearestTag(name: string, facet: string): StarterTag | undefined {
+    const facetTags = this.tags.filter((tag) => tag.facet === facet);
+    const nameKey = getMatchKey(name);
+    const stemMatches = facetTags.filter(({ title }) =>
+      splitWords(title).some((word) => hasSameStem(nameKey, word)),
+    );
+    return (
+      findByName(facetTags, nameKey) ??
+      minBy(stemMatches, ({ title }) => title.length) ??
+      findByName(this.baseTags, nameKey)
+    );
   }
 
   /** A comma or # separates tags unless it is part of a title. */
@@ -85,11 +126,14 @@ export class TagDictionary {
     const ids = names.flatMap((name) => {
       const tag = this.findTag(name, facet);
       if (tag) return tag.id;
-      const otherFacet = this.facets.find(({ id }) => id === this.findTag(name)?.facet);
+      const misplacedTag = this.findTag(name);
+      const nearestTag = misplacedTag ?? this.findNearestTag(name, facet);
+      const facetTitle =
+        nearestTag && nearestTag.facet !== facet ? this.getFacetTitle(nearestTag.facet) : undefined;
       report(
-        otherFacet
-          ? { code: 'cell.misplaced-tag', details: { name, facetTitle: otherFacet.title } }
-          : { code: 'cell.unknown-tag', details: { name, nearestTitle: this.findNearestTitle(name, facet) } },
+        misplacedTag && facetTitle
+          ? { code: 'cell.misplaced-tag', details: { name, facetTitle } }
+          : { code: 'cell.unknown-tag', details: { name, nearestTitle: nearestTag?.title, facetTitle } },
       );
       return [];
     });

@@ -62,11 +62,11 @@ function createTagTable(dictionary: TagDictionary): Table<TagDictionary['tags'][
       { header: 'Тег', width: 36 },
       { header: 'Когда ставить', width: 90 },
     ],
-    items: dictionary.tags,
-    formatRow: ({ id, facet, definition }) => [
-      dictionary.facets.find((candidate) => candidate.id === facet)?.title ?? facet,
+    items: dictionary.baseTags,
+    formatRow: ({ id, facet, definition, names }) => [
+      dictionary.getFacetTitle(facet),
       dictionary.formatTag(id),
-      definition,
+      definition || (names.length > 0 ? `Читатель ищет: ${names.join(', ')}` : ''),
     ],
   };
 }

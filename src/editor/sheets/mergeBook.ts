@@ -1,5 +1,5 @@
-import { difference, uniq } from 'es-toolkit';
-import { getMainThemeTag } from '../../domain/tags';
+import { union } from 'es-toolkit';
+import { omitOrphanedQualifiers } from '../books/qualifierTags';
 import type { BookCells, ReportProblem } from './bookRow';
 import type { Columns, EditableBook } from './column';
 import { BOOK_FIELDS } from './columnTable';
@@ -23,17 +23,6 @@ export interface BookMerge {
   report: ReportProblem;
 }
 
-/** A main theme is also a theme, and a theme that was removed is no longer a main one. */
-function alignMainThemes(tags: string[], storedTags: string[], themeIds: string[]): string[] {
-  const keptTags = difference(
-    tags,
-    difference(storedTags, tags)
-      .map(getMainThemeTag)
-      .filter((id) => storedTags.includes(id)),
-  );
-  return uniq([...keptTags, ...themeIds.filter((id) => keptTags.includes(getMainThemeTag(id)))]);
-}
-
 /** Applies the cells that the editor changed, and reports those that cannot be applied. */
 export function mergeBook(storedBook: EditableBook, merge: BookMerge): EditableBook {
   const { columns, dictionary, cells, fingerprint, report } = merge;
@@ -46,20 +35,16 @@ export function mergeBook(storedBook: EditableBook, merge: BookMerge): EditableB
     report({ code: 'cell.age-order', details, header: BOOK_FIELDS.age_max.headers[0] });
     [book.age_min, book.age_max] = [storedBook.age_min, storedBook.age_max];
   }
-  const allThemes = dictionary.tags.filter(({ facet }) => facet === 'problem');
   if (book.tags !== storedBook.tags) {
-    book.tags = alignMainThemes(
-      book.tags,
-      storedBook.tags,
-      allThemes.map(({ id }) => id),
-    );
+    const tags = omitOrphanedQualifiers(book.tags, storedBook.tags);
+    book.tags = union(tags, dictionary.listBaseTags(tags));
   }
   book.quotes = mergeQuotes({
     columns: columns.quote,
     storedQuotes: storedBook.quotes,
     groups: cells.quotes,
     baseGroups: fingerprint.quotes,
-    themes: allThemes.filter(({ id }) => book.tags.includes(id)),
+    themes: dictionary.tags.filter(({ id, facet }) => facet === 'problem' && book.tags.includes(id)),
     report,
   });
   return book;

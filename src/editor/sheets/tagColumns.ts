@@ -1,4 +1,4 @@
-import { partition, uniq } from 'es-toolkit';
+import { difference, partition, uniq } from 'es-toolkit';
 import { NO_NOTES_TAG, SELF_HARM_TAGS } from '../../domain/tags';
 import type { Facet } from '../starter/readStarterCatalog';
 import { LIST_SEPARATOR, splitList } from './cellTypes';
@@ -8,7 +8,7 @@ import type { TagDictionary } from './TagDictionary';
 declare module '../problems' {
   interface ProblemDetails {
     'cell.several-genres': undefined;
-    'row.own-wording': { wording: string; nearestTitle: string | undefined };
+    'row.own-wording': { wording: string; nearestTitle: string | undefined; addedTitles: string };
   }
 }
 
@@ -69,13 +69,14 @@ function createNoteConversion(facet: string, dictionary: TagDictionary): Convers
         report,
       );
       for (const wording of wordings.filter((item) => !book.content_notes.includes(item))) {
-        ids.push(
-          ...SELF_HARM_TAGS.filter(
-            (id, index) => SELF_HARM_WORDINGS[index]?.test(wording) && !ids.includes(id),
-          ),
-        );
-        const nearestTitle = dictionary.findNearestTitle(wording, facet);
-        report({ code: 'row.own-wording', details: { wording, nearestTitle } });
+        const impliedIds = SELF_HARM_TAGS.filter((_id, index) => SELF_HARM_WORDINGS[index]?.test(wording));
+        ids.push(...difference(impliedIds, ids));
+        const nearestTag = dictionary.findNearestTag(wording, facet);
+        const nearestTitle = nearestTag?.facet === facet ? nearestTag.title : undefined;
+        report({
+          code: 'row.own-wording',
+          details: { wording, nearestTitle, addedTitles: dictionary.formatTags(impliedIds) },
+        });
       }
       const noteIds = ids.length + wordings.length > 1 ? ids.filter((id) => id !== NO_NOTES_TAG) : ids;
       return {
@@ -89,11 +90,13 @@ function createNoteConversion(facet: string, dictionary: TagDictionary): Convers
 export function createFacetColumn({ id, title }: Facet, dictionary: TagDictionary): Column<EditableBook> {
   const createConversion =
     { genre: createGenreConversion, note: createNoteConversion }[id] ?? createTagConversion;
+  const choices = dictionary.listNames(id);
   return {
     key: getFacetKey(id),
     headers: [title, ...(FACET_SYNONYMS[id] ?? [])],
-    width: id === 'note' ? 40 : 24,
-    choices: dictionary.listNames(id),
+    // A book has many tags of a large facet.
+    width: id === 'note' || choices.length > 50 ? 40 : 24,
+    choices,
     ...createConversion(id, dictionary),
   };
 }

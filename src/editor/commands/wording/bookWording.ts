@@ -50,6 +50,9 @@ export const bookWording: Wording<'book'> = {
       closest
         ? `Лучшее место — ${closest.rank}-е, в ${closest.age} лет: ${closest.path.join(' → ')}.`
         : 'Её темам, финалу и возрасту не подходит ни один путь.',
+      closest?.isBelowFirstChoice
+        ? 'Выше стоят книги с отметкой «Лучшая по теме». Поставьте её, если эта книга не хуже.'
+        : '',
       describeGaps(gaps),
     ),
   'book.unpublishable': ({ book, ...gaps }) =>

@@ -49,8 +49,8 @@ export const rowWording: Wording<'cell' | 'row'> = {
     `${formatExcerpt(text)} не подходит. Ожидается ${hint ?? `«${choices.join('» или «')}»`}`,
   'cell.unreadable': ({ reason }) => UNREADABLE_REASONS[reason],
   'cell.required': () => 'ячейка пуста. Заполните её или удалите строку',
-  'cell.unknown-tag': ({ name, nearestTitle }) =>
-    `тега ${formatExcerpt(name)} нет в словаре${suggestTag(nearestTitle)}`,
+  'cell.unknown-tag': ({ name, nearestTitle, facetTitle }) =>
+    `тега ${formatExcerpt(name)} нет в словаре${suggestTag(nearestTitle)}${facetTitle ? ` в столбце «${facetTitle}»` : ''}`,
   'cell.misplaced-tag': ({ name, facetTitle }) => `тег «${name}» относится к столбцу «${facetTitle}»`,
   'cell.several-genres': () => 'жанр у книги один, выберите главный',
   'cell.age-order': ({ minAge, maxAge }) => `${maxAge} меньше нижней границы ${minAge}`,
@@ -76,8 +76,10 @@ export const rowWording: Wording<'cell' | 'row'> = {
     'подпись не записана: в базе не тот текст, что в файле. Проверьте книгу по новой выгрузке',
   'row.missing-quote': () => 'стёртого текста в базе уже нет: после выгрузки цитату удалили или переписали',
   'row.retired-tag': ({ name }) => `тега «${name}» больше нет в словаре, он пропущен`,
-  'row.own-wording': ({ wording, nearestTitle }) =>
-    `«${wording}» записано вашими словами, а подбор учитывает только словарные${suggestTag(nearestTitle)}`,
+  'row.own-wording': ({ wording, nearestTitle, addedTitles }) =>
+    addedTitles
+      ? `«${wording}» записано вашими словами, а для подбора добавлено «${addedTitles}»`
+      : `«${wording}» записано вашими словами, а подбор учитывает только словарные${suggestTag(nearestTitle)}`,
 };
 
 /** Rows with the same problem share a line, except that each skipped or repeated row is named. */

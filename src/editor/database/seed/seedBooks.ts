@@ -1,7 +1,7 @@
 import { groupBy, isEqual, omit, pick, union } from 'es-toolkit';
 import type { ClientBase } from 'pg';
 import { buildSearchUrl } from '../../../domain/links';
-import { getMainThemeTag } from '../../../domain/tags';
+import { omitOrphanedQualifiers } from '../../books/qualifierTags';
 import type { StarterBook } from '../../starter/readStarterCatalog';
 import { queryRow } from '../connection';
 import { mergeQuotes } from './mergeQuotes';
@@ -10,7 +10,6 @@ import { addConflicts, addNotice, isDeleted, writeMergedRows, type SeedContext }
 import { deleteRows, isRowChanged, readStoredRows } from './storedRows';
 
 interface BookRules {
-  themes: Set<string>;
   /** Tags that have left the starter content and that a card still asks for. */
   retainedTags: string[];
   /** Tags of the facets that no book has yet, except the content notes, whose titles readers see. */
@@ -21,7 +20,7 @@ interface BookRules {
 async function readBookRules(client: ClientBase, starterTagIds: string[]): Promise<BookRules> {
   const lists = await queryRow<Record<keyof BookRules, string[]>>(
     client,
-    `SELECT ARRAY(SELECT id FROM tags WHERE facet = 'problem') AS themes,
+    `SELECT
        ARRAY(SELECT unnest(tags) FROM options WHERE published EXCEPT SELECT unnest($1::text[])) AS "retainedTags",
        ARRAY(
          SELECT id FROM tags
@@ -30,17 +29,11 @@ async function readBookRules(client: ClientBase, starterTagIds: string[]): Promi
        internal.list_review_exemptions() AS "reviewExemptions"`,
     [starterTagIds],
   );
-  return { ...lists, themes: new Set(lists.themes), backfilledTags: new Set(lists.backfilledTags) };
+  return { ...lists, backfilledTags: new Set(lists.backfilledTags) };
 }
 
 function getTags(row: Row | null | undefined): string[] {
   return (row?.tags ?? []) as string[];
-}
-
-/** PostgreSQL would otherwise give the book the missing theme. */
-function omitOrphanedMainThemes(tags: string[], starterBook: StarterBook, rules: BookRules): string[] {
-  const missingThemes = starterBook.tags.filter((tag) => rules.themes.has(tag) && !tags.includes(tag));
-  return tags.filter((tag) => !missingThemes.map(getMainThemeTag).includes(tag));
 }
 
 /** Points the starter book's search links at the title and author that the merged book will have. */
@@ -71,7 +64,7 @@ function mergeBook(
   const neededTags = getTags(stored?.row).filter(
     (tag) => rules.retainedTags.includes(tag) || ownQuoteTags.includes(tag),
   );
-  merged.row.tags = omitOrphanedMainThemes(union(getTags(merged.row), neededTags), starterBook, rules);
+  merged.row.tags = omitOrphanedQualifiers(union(getTags(merged.row), neededTags), starterBook.tags);
   return merged;
 }
 
@@ -84,7 +77,7 @@ function keepReviewedText(
 ): MergedRow {
   const storedTags = getTags(stored.row);
   const newLabels = getTags(merged.row).filter((tag) => rules.backfilledTags.has(tag));
-  const tags = omitOrphanedMainThemes(union(storedTags, newLabels), starterBook, rules);
+  const tags = omitOrphanedQualifiers(union(storedTags, newLabels), starterBook.tags);
   const reviewedFields = Object.keys(omit(merged.row, rules.reviewExemptions));
   return {
     row: { ...merged.row, ...pick(stored.row as Row, reviewedFields), tags },
