@@ -866,6 +866,7 @@ derived:
     length_short: { title: Короткая, definition: "Следует из объёма книги." }
     length_medium: { title: Средняя, definition: "Следует из объёма книги." }
     length_long: { title: Длинная, definition: "Следует из объёма книги." }
+    single_volume: { title: Одна книга, definition: "У книги не указана серия." }
     written_in_russian: { title: Написана по-русски, definition: "Следует из языка оригинала." }
     published_since_2000: { title: Книга этого века, base_weight: 1.6, definition: "Следует из года." }
     published_since_2010: { title: Вышла после 2009 года, definition: "Следует из года." }

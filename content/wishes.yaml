@@ -2,7 +2,7 @@
 - { id: shorter, title: Покороче, weights: { length_short: 2.5, length_medium: 1 } }
 - id: easier
   title: Полегче
-  weights: { easy: 2, moderate: 0.6, length_short: 0.5, length_medium: 0.25 }
+  weights: { easy: 2, moderate: 0.6, length_short: 0.75, length_medium: 0.4, graphic_novel: 0.25 }
   age_shift: -1
   opposite_wish_ids: [more_serious]
 - id: more_serious
@@ -23,6 +23,7 @@
 - { id: about_boy, title: Про мальчика, weights: { boy_lead: 2, man_lead: 1 }, opposite_wish_ids: [about_girl] }
 - { id: russian_author, title: Русский автор, weights: { written_in_russian: 2.5 } }
 - { id: true_story, title: Без вымысла, weights: { true_story: 3, popular_science: 3 } }
+- { id: single_volume, title: Одной книгой, weights: { single_volume: 2.5 } }
 
 - { id: no_romance, title: Любовная линия, excluded_tags: [some_romance, much_romance] }
 - { id: no_magic, title: Магия, excluded_tags: [magic_world, magic_nearby, uncanny_world] }
@@ -34,4 +35,5 @@
   title: Смерть
   excluded_tags: [note_death, note_loved_one_death, note_child_death, note_suicide]
 - { id: no_animal_death, title: Гибель животного, excluded_tags: [note_animal_death] }
+- { id: no_dieting, title: Диеты, excluded_tags: [note_dieting] }
 - { id: no_sad_ending, title: Грустный конец, excluded_tags: [ends_bittersweet, ends_tragically] }

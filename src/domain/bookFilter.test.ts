@@ -75,3 +75,9 @@ test('a sensitive topic that the reader typed hides what a sensitive card hides'
   const favourites = [{ kind: 'topic', id: 'low_mood', name: 'Тоска', sensitive: true }];
   expect(listRecommendedIds({ books, tags }, { tastes: { wishIds: [], favourites } })).toEqual(['2']);
 });
+
+test('a reader who typed an eating disorder is shown no dieting', () => {
+  const books = createBooks('one ends_well eating_disorder note_dieting', 'one ends_well note_none');
+  const favourites = [{ kind: 'topic', id: 'eating_disorder', name: 'РПП', sensitive: true }];
+  expect(listRecommendedIds({ books }, { tastes: { wishIds: [], favourites } })).toEqual(['2']);
+});

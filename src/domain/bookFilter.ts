@@ -1,6 +1,12 @@
 import { MAX_READER_AGE, type Option, type ReaderAge } from './catalog';
 import { findBooksByTags, type BookProfile, type CatalogIndex } from './catalogIndex';
-import { SELF_HARM_MENTION_TAG, SELF_HARM_TAGS, TRAGIC_TAG } from './tags';
+import {
+  DIETING_TAG,
+  EATING_DISORDER_TOPIC,
+  SELF_HARM_MENTION_TAG,
+  SELF_HARM_TAGS,
+  TRAGIC_TAG,
+} from './tags';
 import { getChosenWishes, NO_TASTES, type Tastes } from './tastes';
 
 const MIN_AGE_FOR_SELF_HARM_MENTION = 14;
@@ -23,7 +29,10 @@ function listUnsafeTags(choices: Option[], age: number, tastes: Tastes): string[
   if (!isSensitivePath(choices, tastes))
     return choices.some((choice) => choice.allows_tragic) ? [] : [TRAGIC_TAG];
   const unsafeTags = [TRAGIC_TAG, ...SELF_HARM_TAGS];
-  return age < MIN_AGE_FOR_SELF_HARM_MENTION ? [...unsafeTags, SELF_HARM_MENTION_TAG] : unsafeTags;
+  if (age < MIN_AGE_FOR_SELF_HARM_MENTION) unsafeTags.push(SELF_HARM_MENTION_TAG);
+  // Weights and diets on the page can start a relapse, even in a story of recovery.
+  if (tastes.favourites.some(({ id }) => id === EATING_DISORDER_TOPIC)) unsafeTags.push(DIETING_TAG);
+  return unsafeTags;
 }
 
 function listRequiredFacets(index: CatalogIndex, excludedTags: string[]): string[] {

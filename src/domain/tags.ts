@@ -4,6 +4,8 @@ import type { Book } from './catalog';
 export const TRAGIC_TAG = 'ends_tragically';
 export const SELF_HARM_TAGS = ['note_suicide', 'note_self_harm'];
 export const SELF_HARM_MENTION_TAG = 'note_suicide_mention';
+export const EATING_DISORDER_TOPIC = 'eating_disorder';
+export const DIETING_TAG = 'note_dieting';
 /** The whole list of content notes was checked and none applies. */
 export const NO_NOTES_TAG = 'note_none';
 export const THIS_CENTURY_TAG = 'published_since_2000';
@@ -21,9 +23,10 @@ export function getFirstChoiceTag(tag: string): string {
 }
 
 /** Returns the tags that follow from a book's other fields, so that nobody has to keep the two in step. */
-export function deriveTags(book: Pick<Book, 'length' | 'year' | 'original_language'>): string[] {
+export function deriveTags(book: Pick<Book, 'length' | 'year' | 'original_language' | 'series'>): string[] {
   const tags: string[] = [];
   if (book.length) tags.push(`length_${book.length}`);
+  if (!book.series) tags.push('single_volume');
   if (book.original_language === 'ru') tags.push('written_in_russian');
   if ((book.year ?? 0) >= 2000) tags.push(THIS_CENTURY_TAG);
   if ((book.year ?? 0) >= 2010) tags.push('published_since_2010');
