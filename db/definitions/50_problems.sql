@@ -13,10 +13,15 @@ UNION ALL SELECT 'wishes', id, true, 'weights', jsonb_object_keys(weights) FROM 
 UNION ALL SELECT 'wishes', id, true, 'excluded_tags', unnest(excluded_tags) FROM wishes
 UNION ALL SELECT 'known_titles', id::text, true, 'tags', unnest(tags) FROM known_titles;
 
+-- A catalog with only the specification's tables has no dictionary. Deleting a released one does not make it such.
+CREATE FUNCTION internal.has_dictionary() RETURNS boolean
+LANGUAGE sql STABLE
+RETURN EXISTS (TABLE tags) OR EXISTS (SELECT FROM internal.served_rows WHERE table_name = 'tags');
+
 CREATE VIEW internal.tag_problems (rule, table_name, fields, field, message) AS
 SELECT 'unknown-tag', table_name, internal.read_row(table_name, row_id), field, format('тега «%s» нет в словаре tags', tag)
 FROM internal.tag_uses
-WHERE is_published AND tag NOT IN (SELECT id FROM tags);
+WHERE is_published AND tag NOT IN (SELECT id FROM tags) AND internal.has_dictionary();
 
 -- Equals isHttpUrl of src/domain/links.ts.
 CREATE FUNCTION internal.is_http_url(url text) RETURNS boolean
@@ -52,7 +57,7 @@ FROM books,
     (NOT internal.is_http_url(cover_url) AND NOT internal.is_cover_path(cover_url), 'invalid-url', 'cover_url',
       format('неверный адрес обложки «%s»: загрузите её заново', cover_url))
   ) AS checks (is_failed, rule, field, message)
-WHERE published AND is_failed AND message IS NOT NULL;
+WHERE published AND is_failed AND message IS NOT NULL AND (rule <> 'unknown-tag' OR (SELECT internal.has_dictionary()));
 
 CREATE VIEW internal.option_problems (rule, table_name, fields, field, message) AS
 SELECT 'invalid-parent', 'options', to_jsonb(child), 'parent_option_ids',
