@@ -21,7 +21,8 @@ test("a catalog with only the specification's tables publishes", async () => {
   await database.query(PUBLISH_SQL);
   const { rows } = await database.query('TABLE current_release_rows');
   expect(rows.filter((row) => row.table_name === 'books')).toHaveLength(3);
-  for (const { table_name, row_json } of rows) expect(row_json).toMatchObject(validateRow(table_name, row_json));
+  for (const { table_name, row_json } of rows)
+    expect(row_json).toMatchObject(validateRow(table_name, row_json));
 });
 
 test('deleting a released dictionary does not turn off the check of tags', async () => {

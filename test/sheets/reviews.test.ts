@@ -1,6 +1,6 @@
 import { withClient } from '../../src/editor/database/connection';
 import { readReviewQueue } from '../../src/editor/reviews/reviewQueue';
-import { listReviewAdvice } from '../../src/editor/reviews/reviews';
+import { listReviewAdvice } from '../../src/editor/reviews/storedReviews';
 import { useDatabase, useTemporaryDirectory } from '../db/fixtures';
 import { runCatalogInProcess } from '../support/catalogInProcess';
 import { openWorkbook } from './sheetFixtures';

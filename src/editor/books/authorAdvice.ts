@@ -5,13 +5,6 @@ import { normalizeText } from '../../domain/text';
 import type { Problem } from '../problems';
 import { getSurname, isSamePerson, splitWords } from './bookNames';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'book.author-spellings': { spellings: string[] };
-    'book.surname-first': { names: string[] };
-  }
-}
-
 function listNames(authors: string[]): AuthorName[] {
   return uniqBy(authors.flatMap(parseAuthors), ({ fullName }) => normalizeText(fullName));
 }

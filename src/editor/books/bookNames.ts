@@ -9,6 +9,10 @@ export interface BookName {
   title: string;
 }
 
+export interface BookReference extends BookName {
+  id: string;
+}
+
 /** A trailing + or # belongs to its word, so that «C++» differs from «C». */
 export function splitWords(text: string): string[] {
   return normalizeText(text).match(/[\p{L}\p{N}]+[+#]*/gu) ?? [];

@@ -4,36 +4,13 @@ import type { Book, Catalog } from '../../domain/catalog';
 import { createCatalogIndex, type CatalogIndex } from '../../domain/catalogIndex';
 import { rankBooks } from '../../domain/ranking';
 import { getFirstChoiceTag } from '../../domain/tags';
-import type { Problem } from '../problems';
+import type { ClosestPath, Problem } from '../problems';
 import { createFirstRequest, simulateRoutes, type FirstResult } from '../report/simulateRoutes';
-import { createGapFinder, listPublishingGaps, type BookGaps } from './bookGaps';
-import type { BookName } from './bookNames';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'book.shown': BookGaps & {
-      book: BookName;
-      pathCount: number;
-      ages: number[];
-      cards: string[];
-      path: string[];
-    };
-    'book.not-shown': BookGaps & { book: BookName; closest: ClosestPath | undefined };
-    'book.unpublishable': BookGaps & { book: BookName };
-    'book.not-simulated': { bookCount: number };
-  }
-}
+import { createGapFinder, listPublishingGaps } from './bookGaps';
 
 const MAX_SIMULATED_BOOK_COUNT = 30;
-
-interface ClosestPath {
-  path: string[];
-  age: number;
-  /** 1-based. */
-  rank: number;
-  /** A higher-ranked book is a first choice for the path's problem, and this one is not. */
-  isBelowFirstChoice: boolean;
-}
+/** After a change to one of these, the paths that show a book are worth simulating. */
+export const RANKING_FIELDS = ['published', 'genre', 'tags', 'age_min', 'age_max', 'best_age'] as const;
 
 function listCardTitles({ route }: FirstResult): string[] {
   return route.choices.map((choice) => choice.title);

@@ -1,20 +1,9 @@
 import type { ClientBase } from 'pg';
 import { formatBookName } from '../../domain/text';
 import { EditorError } from '../problems';
-import { getMatchKey, isSameAuthor, type BookName } from './bookNames';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'book.ambiguous': { query: string; matches: BookReference[] };
-    'book.not-found': { query: string; suggestions: BookReference[] };
-  }
-}
+import { getMatchKey, isSameAuthor, type BookName, type BookReference } from './bookNames';
 
 const MAX_SUGGESTION_COUNT = 10;
-
-export interface BookReference extends BookName {
-  id: string;
-}
 
 function matchesAuthorAndTitle(book: BookName, queryKey: string): boolean {
   const titleKey = getMatchKey(book.title);

@@ -29,7 +29,7 @@ const MESSAGE_BY_FILE_ERROR_CODE: Record<string, string> = {
 };
 
 export function describeError(error: unknown): string {
-  if (error instanceof EditorError) return error.problems.map(describeProblem).join('\n');
+  if (error instanceof EditorError) return describeProblem(error.problem);
   if (error instanceof DatabaseError) {
     if (error.code === RAISE_EXCEPTION_SQLSTATE) return error.message;
     return `${MESSAGE_BY_SQLSTATE[error.code ?? ''] ?? 'PostgreSQL отклонил запрос.'}\n(${error.message})`;

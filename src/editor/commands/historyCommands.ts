@@ -2,11 +2,11 @@ import type { Command } from 'commander';
 import { formatBookName } from '../../domain/text';
 import { getDatabaseUrl, readSnapshot, withClient } from '../database/connection';
 import { listBookRevisions, resolveBookInHistory, restoreBook } from '../database/history';
-import { createNumberParser } from './parseNumber';
+import { createIntegerParser } from './parseNumber';
 import { formatChange, printList } from './printLists';
 import { BOOK_ARGUMENT_HELP } from './wording/bookWording';
 
-export function addHistoryCommand(program: Command): void {
+export function addHistoryCommands(program: Command): void {
   program
     .command('history')
     .description('показать, кто, когда и как правил книгу и её цитаты')
@@ -27,22 +27,17 @@ export function addHistoryCommand(program: Command): void {
         );
       }),
     );
-}
 
-export function addRestoreCommand(program: Command): void {
   program
     .command('restore')
     .description('вернуть книге и её цитатам одну из прежних редакций')
     .argument('<книга>', BOOK_ARGUMENT_HELP)
-    .argument('<редакция>', 'номер из списка history', createNumberParser('history'))
+    .argument('<редакция>', 'номер из списка history', createIntegerParser('Нужен номер из списка history.'))
     .action((query: string, number: number) =>
       withClient(getDatabaseUrl(), async (client) => {
         const book = await resolveBookInHistory(client, query);
         const changes = await restoreBook(client, book.id, number);
-        printList(
-          'Возвращено в таблицах',
-          changes.map((change) => formatChange(change)),
-        );
+        printList('Возвращено в таблицах', changes.map(formatChange));
         console.log(
           changes.length > 0 ? 'Это обычная правка: она ещё не опубликована.' : 'Книга уже в этой редакции.',
         );

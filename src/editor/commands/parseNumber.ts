@@ -1,9 +1,8 @@
 import { InvalidArgumentError } from 'commander';
 
-/** Parses an argument that is a number from the output of `listCommand`. */
-export function createNumberParser(listCommand: string): (text: string) => number {
+export function createIntegerParser(errorMessage: string, min = 0, max = 1e9): (text: string) => number {
   return (text) => {
-    if (!/^\d{1,9}$/.test(text)) throw new InvalidArgumentError(`Нужен номер из списка ${listCommand}.`);
-    return Number(text);
+    if (/^\d+$/.test(text) && Number(text) >= min && Number(text) <= max) return Number(text);
+    throw new InvalidArgumentError(errorMessage);
   };
 }

@@ -15,9 +15,9 @@ function formatFieldChange({ title, old_text, new_text }: FieldChange, isUpdate:
     : [`    ${title}`, `      было:  ${oldText}`, `      стало: ${newText}`];
 }
 
-export function formatChange({ subject, action, isUpdate, fields }: Change, suffix = ''): string {
+export function formatChange({ subject, action, isUpdate, fields }: Change): string {
   const fieldLines = fields.flatMap((field) => formatFieldChange(field, isUpdate));
-  return [`  ${subject}: ${action}${suffix}`, ...fieldLines].join('\n');
+  return [`  ${subject}: ${action}`, ...fieldLines].join('\n');
 }
 
 /** Prints nothing when `items` is empty. */
@@ -36,7 +36,8 @@ export function printProblems(title: string, problems: Problem[]): void {
 export function printPendingChanges(changes: Change[]): void {
   const [starterChanges, editorChanges] = partition(changes, (change) => change.editors.length === 0);
   const [colleagueChanges, ownChanges] = partition(editorChanges, (change) => change.isByColleague);
-  const formatWithEditors = (change: Change) => formatChange(change, ` (${change.editors.join(', ')})`);
+  const formatWithEditors = (change: Change) =>
+    formatChange({ ...change, action: `${change.action} (${change.editors.join(', ')})` });
   if (starterChanges.length > 0) {
     const count = formatCount(starterChanges.length, ['запись', 'записи', 'записей']);
     console.log(`Обновление стартовой коллекции: ${count}. В консоли их покажет pending_changes.`);

@@ -13,23 +13,6 @@ import { EditorError } from '../problems';
 import { printList, printPendingChanges, printProblems } from './printLists';
 import { COLLEAGUE_CHOICE_HELP } from './wording/databaseWording';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'catalog.invalid': { needsConsent: boolean };
-    'catalog.needs-consent': undefined;
-  }
-}
-
-export function addRoutesCommand(program: Command): void {
-  program
-    .command('routes')
-    .description('обновить маршруты после правки теста; настроенные вручную не меняются')
-    .action(async () => {
-      const { addedCount, removedCount } = await withTransaction(getDatabaseUrl(), generateRoutes);
-      console.log(`Маршрутов добавлено: ${addedCount}, убрано: ${removedCount}.`);
-    });
-}
-
 function printPlan({ changes, heldChanges }: PublishPlan): void {
   printList(
     'Отложено',
@@ -73,14 +56,20 @@ async function runReissue(): Promise<void> {
   );
 }
 
-export function addCheckCommand(program: Command): void {
+export function addPublishCommands(program: Command): void {
+  program
+    .command('routes')
+    .description('обновить маршруты после правки теста; настроенные вручную не меняются')
+    .action(async () => {
+      const { addedCount, removedCount } = await withTransaction(getDatabaseUrl(), generateRoutes);
+      console.log(`Маршрутов добавлено: ${addedCount}, убрано: ${removedCount}.`);
+    });
+
   program
     .command('check')
     .description('показать, кто что изменил и что мешает публикации')
     .action(() => runCheck('refuse'));
-}
 
-export function addPublishCommand(program: Command): void {
   program
     .command('publish')
     .description('проверить каталог и выпустить новую версию для читателей')

@@ -1,4 +1,4 @@
-import { InvalidArgumentError, type Command } from 'commander';
+import type { Command } from 'commander';
 import { isVerbatim } from '../../domain/catalog';
 import { formatBookName } from '../../domain/text';
 import { resolveBook } from '../books/resolveBook';
@@ -16,6 +16,7 @@ import { formatEdition, joinReferenceParts } from '../quotes/reference';
 import { suggestPassages } from '../quotes/suggestPassages';
 import { buildTextIndex } from '../quotes/textIndex';
 import { verifyQuote } from '../quotes/verifyQuote';
+import { createIntegerParser } from './parseNumber';
 import { addQuotesLoadCommand } from './quotesLoadCommand';
 import { BOOK_ARGUMENT_HELP } from './wording/bookWording';
 import {
@@ -25,23 +26,16 @@ import {
   formatPassage,
 } from './wording/quoteWording';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'quote.no-themes': undefined;
-    'quote.no-edition': undefined;
-    'quote.not-verified': { missingCount: number; quoteCount: number };
-  }
-}
-
 const DEFAULT_SUGGESTION_COUNT = 10;
 const MAX_SUGGESTION_COUNT = 100;
 const SAME_BOOK_FLAGS = '--other-title, --same-book';
 const SAME_BOOK_HELP = 'вы убедились, что в файле именно эта книга, хотя по нему этого не видно';
 
-function parseLimit(text: string): number {
-  if (/^[1-9]\d*$/.test(text) && Number(text) <= MAX_SUGGESTION_COUNT) return Number(text);
-  throw new InvalidArgumentError(`Нужно число от 1 до ${MAX_SUGGESTION_COUNT}.`);
-}
+const parseLimit = createIntegerParser(
+  `Нужно число от 1 до ${MAX_SUGGESTION_COUNT}.`,
+  1,
+  MAX_SUGGESTION_COUNT,
+);
 
 function resolveBookContext(bookQuery: string): Promise<BookContext> {
   return withClient(getDatabaseUrl(), async (client) =>

@@ -8,12 +8,6 @@ import { listPendingWorks } from '../quotes/starterWorks';
 import { storeStarterQuotes } from '../quotes/storeStarterQuotes';
 import { describeError } from './describeError';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'quote.load-incomplete': { skippedBookCount: number };
-  }
-}
-
 function parseDirectory(text: string): string {
   if (statSync(text, { throwIfNoEntry: false })?.isDirectory()) return text;
   throw new InvalidArgumentError(`Нет такой папки: ${text}`);

@@ -3,25 +3,19 @@ import { formatBookName } from '../../domain/text';
 import { getDatabaseUrl, withClient, withTransaction } from '../database/connection';
 import { resolveBookInHistory } from '../database/history';
 import { listReleases, rollBackCatalog, withdrawBooks, type Release } from '../database/releases';
-import { createNumberParser } from './parseNumber';
+import { createIntegerParser } from './parseNumber';
 import { formatChange, printList } from './printLists';
 import { BOOK_ARGUMENT_HELP } from './wording/bookWording';
 
 const MAX_PRINTED_CHANGE_COUNT = 50;
 
-function formatRelease({
-  version,
-  publishedAt,
-  publishedBy,
-  kind,
-  bookCount,
-  restoredVersion,
-}: Release): string {
+function formatRelease(release: Release): string {
+  const { version, publishedAt, publishedBy, kind, bookCount, restoredVersion } = release;
   const origin = restoredVersion === null ? '' : ` к версии ${restoredVersion}`;
   return `Версия ${version}: ${publishedAt.toLocaleString('ru')}, ${publishedBy}, ${kind}${origin}, книг: ${bookCount}`;
 }
 
-export function addWithdrawCommand(program: Command): void {
+export function addReleaseCommands(program: Command): void {
   program
     .command('withdraw')
     .description('сразу убрать книги у читателей, не выпуская других правок')
@@ -30,13 +24,8 @@ export function addWithdrawCommand(program: Command): void {
       const { books, version } = await withTransaction(getDatabaseUrl(), async (client) => {
         const books = [];
         for (const query of queries) books.push(await resolveBookInHistory(client, query));
-        return {
-          books,
-          version: await withdrawBooks(
-            client,
-            books.map((book) => book.id),
-          ),
-        };
+        const bookIds = books.map((book) => book.id);
+        return { books, version: await withdrawBooks(client, bookIds) };
       });
       for (const book of books) console.log(`Снята: ${formatBookName(book)}`);
       console.log(
@@ -45,9 +34,7 @@ export function addWithdrawCommand(program: Command): void {
           : 'В выпуске этих книг нет, версия осталась прежней.',
       );
     });
-}
 
-export function addReleasesCommand(program: Command): void {
   program
     .command('releases')
     .description('показать выпуски, к которым можно вернуться')
@@ -55,16 +42,14 @@ export function addReleasesCommand(program: Command): void {
       const releases = await withClient(getDatabaseUrl(), listReleases);
       console.log(releases.map(formatRelease).join('\n') || 'Выпусков ещё не было.');
     });
-}
 
-export function addRollbackCommand(program: Command): void {
   program
     .command('rollback')
     .description('отменить публикацию: и у читателей, и в таблицах')
     .argument(
       '[версия]',
       'номер из списка releases; без него — предыдущий выпуск',
-      createNumberParser('releases'),
+      createIntegerParser('Нужен номер из списка releases.'),
     )
     .option('--return-withdrawn', 'вернуть и книги, снятые после того выпуска')
     .action(async (targetVersion: number | undefined, { returnWithdrawn }: { returnWithdrawn?: boolean }) => {
@@ -76,10 +61,7 @@ export function addRollbackCommand(program: Command): void {
           `Возвращено в таблицах записей: ${result.changes.length}. В консоли их покажет change_history.`,
         );
       } else {
-        printList(
-          'Возвращено в таблицах',
-          result.changes.map((change) => formatChange(change)),
-        );
+        printList('Возвращено в таблицах', result.changes.map(formatChange));
       }
       printList('Книги', [
         ...result.returnedBooks.map((name) => `  ${name}: снова видна читателям`),

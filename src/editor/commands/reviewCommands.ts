@@ -1,11 +1,13 @@
 import { InvalidArgumentError, type Command } from 'commander';
 import { formatBookName } from '../../domain/text';
-import { resolveBook, type BookReference } from '../books/resolveBook';
+import type { BookReference } from '../books/bookNames';
+import { resolveBook } from '../books/resolveBook';
 import { getDatabaseUrl, withClient, withTransaction } from '../database/connection';
-import { listReviewAdvice, listReviews, recordReview } from '../reviews/reviews';
+import { listReviewAdvice, listReviews, recordReview } from '../reviews/storedReviews';
 import { REVIEWER } from '../sheets/cellTypes';
 import { getFileFormat } from '../sheets/worksheet';
 import { describeProblem } from './describeProblem';
+import { createIntegerParser } from './parseNumber';
 import { OVERWRITE_HELP, PREVIEW_MESSAGE, rejectExistingFile } from './sheetCommands';
 import { BOOK_ARGUMENT_HELP } from './wording/bookWording';
 import { describePlannedReview, describeStoredReview } from './wording/reviewWording';
@@ -31,10 +33,7 @@ function parseRole(text: string): string {
   return text.trim().toLowerCase();
 }
 
-function parseCount(text: string): number {
-  if (!/^\d+$/.test(text)) throw new InvalidArgumentError('Нужно целое число.');
-  return Number(text);
-}
+const parseCount = createIntegerParser('Нужно целое число.');
 
 async function exportWorkbook(
   filePath: string,
@@ -87,15 +86,8 @@ async function signBooks(queries: string[], { by, role }: { by: string; role?: s
   const books: BookReference[] = [];
   const objections = await withTransaction(getDatabaseUrl(), async (client) => {
     for (const query of queries) books.push(await resolveBook(client, query));
-    for (const { id } of books) {
-      await recordReview(client, {
-        bookId: id,
-        reviewer: by,
-        role: role || null,
-        verdict: 'approve',
-        comment: '',
-      });
-    }
+    const approval = { reviewer: by, role: role || null, verdict: 'approve', comment: '' } as const;
+    for (const { id } of books) await recordReview(client, { ...approval, bookId: id });
     return listReviewAdvice(client);
   });
   for (const book of books) {

@@ -3,35 +3,28 @@ import { createProgram, describeUsageError } from '../cli/program';
 import { addReviewCommand } from './reviewCommands';
 import { addCoverCommand } from './coverCommand';
 import { describeError } from './describeError';
-import { addHistoryCommand, addRestoreCommand } from './historyCommands';
-import { addCheckCommand, addPublishCommand, addRoutesCommand } from './publishCommands';
+import { addHistoryCommands } from './historyCommands';
+import { addPublishCommands } from './publishCommands';
 import { addQuotesCommand } from './quotesCommand';
-import { addReleasesCommand, addRollbackCommand, addWithdrawCommand } from './releaseCommands';
+import { addReleaseCommands } from './releaseCommands';
 import { addReportCommand } from './reportCommand';
-import { addMigrateCommand, addSeedCommand } from './setupCommands';
-import { addExportCommand, addImportCommand } from './sheetCommands';
+import { addSetupCommands } from './setupCommands';
+import { addSheetCommands } from './sheetCommands';
 
 const FAILURE_EXIT_CODE = 1;
 const USAGE_EXIT_CODE = 2;
 
 // In the order of --help. A command imports a slow library only when it runs, so that the others start quickly.
 const COMMAND_BUILDERS = [
-  addExportCommand,
-  addImportCommand,
+  addSheetCommands,
   addQuotesCommand,
   addCoverCommand,
   addReviewCommand,
-  addRoutesCommand,
-  addCheckCommand,
   addReportCommand,
-  addPublishCommand,
-  addWithdrawCommand,
-  addReleasesCommand,
-  addRollbackCommand,
-  addHistoryCommand,
-  addRestoreCommand,
-  addMigrateCommand,
-  addSeedCommand,
+  addPublishCommands,
+  addReleaseCommands,
+  addHistoryCommands,
+  addSetupCommands,
 ];
 
 /** Runs the command that `args` names and returns its exit code. */

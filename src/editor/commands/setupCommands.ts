@@ -37,7 +37,7 @@ export function printSeedResult(result: SeedResult): void {
   console.log(describeSeedStatus(result));
 }
 
-export function addMigrateCommand(program: Command): void {
+export function addSetupCommands(program: Command): void {
   program
     .command('migrate')
     .description('создать или обновить таблицы, сохранив данные')
@@ -45,9 +45,7 @@ export function addMigrateCommand(program: Command): void {
       const names = await withClient(getDatabaseUrl(), migrateDatabase);
       console.log(names.length > 0 ? `База обновлена. Миграций: ${names.length}.` : 'База уже обновлена.');
     });
-}
 
-export function addSeedCommand(program: Command): void {
   program
     .command('seed')
     .description('загрузить или обновить стартовую коллекцию, сохранив работу редакторов')

@@ -7,12 +7,6 @@ import { describeProblem } from './describeProblem';
 import { describeBooks, describeDrafts, describeTotals } from './wording/importWording';
 import { describeRowProblems } from './wording/rowWording';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'sheet.file-exists': { filePath: string };
-  }
-}
-
 export const OVERWRITE_HELP = 'заменить файл, если он уже есть';
 export const PREVIEW_MESSAGE = 'База не изменилась. Чтобы записать, повторите команду с --apply.';
 
@@ -20,7 +14,7 @@ export function rejectExistingFile(filePath: string): void {
   if (existsSync(filePath)) throw new EditorError({ code: 'sheet.file-exists', details: { filePath } });
 }
 
-export function addExportCommand(program: Command): void {
+export function addSheetCommands(program: Command): void {
   program
     .command('export')
     .description('выгрузить книги с цитатами в таблицу')
@@ -36,9 +30,7 @@ export function addExportCommand(program: Command): void {
       );
       console.log(`Выгружено книг: ${bookCount}. Файл: ${filePath}`);
     });
-}
 
-export function addImportCommand(program: Command): void {
   program
     .command('import')
     .description('показать, что таблица добавит и изменит; с --apply записать это в базу')

@@ -2,15 +2,9 @@ import { existsSync } from 'node:fs';
 import path from 'node:path';
 import type { ClientBase } from 'pg';
 import { getCoverFileName } from '../../domain/links';
-import type { BookReference } from '../books/resolveBook';
+import type { BookReference } from '../books/bookNames';
 import { queryRow } from '../database/connection';
 import type { Problem } from '../problems';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'cover.missing-file': { book: BookReference; filePath: string };
-  }
-}
 
 export function getCoversDirectory(): string {
   return process.env.COVERS_DIRECTORY || 'covers';

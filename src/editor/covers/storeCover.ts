@@ -1,16 +1,9 @@
-import { createHash } from 'node:crypto';
+import { hash } from 'node:crypto';
 import path from 'node:path';
 import { getCoverPath } from '../../domain/links';
 import { readLimitedFile } from '../files/readLimitedFile';
 import { writeFileAtomically } from '../files/writeFileAtomically';
 import { EditorError } from '../problems';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'cover.not-an-image': { imagePath: string };
-    'cover.too-many-pixels': { imagePath: string };
-  }
-}
 
 export const MAX_IMAGE_MEGABYTES = 30;
 export const MAX_IMAGE_MEGAPIXELS = 120;
@@ -44,7 +37,7 @@ export async function storeCover(imagePath: string, coversDirectory: string): Pr
       : 'cover.not-an-image';
     throw new EditorError({ code, details: { imagePath } }, { cause });
   });
-  const fileName = `${createHash('sha256').update(cover).digest('hex').slice(0, HASH_LENGTH)}.webp`;
+  const fileName = `${hash('sha256', cover).slice(0, HASH_LENGTH)}.webp`;
   await writeFileAtomically(path.join(coversDirectory, fileName), cover);
   return getCoverPath(fileName);
 }

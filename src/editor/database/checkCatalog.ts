@@ -1,20 +1,18 @@
 import type { ClientBase } from 'pg';
 import { listAuthorAdvice } from '../books/authorAdvice';
-import { listBookReach } from '../books/bookReach';
+import { listBookReach, RANKING_FIELDS } from '../books/bookReach';
 import type { Problem } from '../problems';
-import { listReviewAdvice } from '../reviews/reviews';
+import { listReviewAdvice } from '../reviews/storedReviews';
 import type { Change } from './changes';
 import { readSnapshot } from './connection';
 import { readDraftCatalog } from './draftCatalog';
 import { listAdvice, planPublishing, type PublishOptions, type PublishPlan } from './publishing';
 
-const RANKING_FIELDS = ['tags', 'genre', 'age_min', 'age_max', 'best_age'];
-
 function affectsRanking({ table, editors, isUpdate, fields }: Change): boolean {
   return (
     table === 'books' &&
     editors.length > 0 &&
-    (!isUpdate || fields.some(({ field }) => RANKING_FIELDS.includes(field)))
+    (!isUpdate || RANKING_FIELDS.some((name) => fields.some(({ field }) => field === name)))
   );
 }
 

@@ -2,13 +2,6 @@ import { userInfo } from 'node:os';
 import { Client, DatabaseError, type ClientBase, type QueryResultRow } from 'pg';
 import { EditorError } from '../problems';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'connection.failed': { reason: string };
-    'connection.lost': { reason: string };
-  }
-}
-
 // Connection exceptions, and the server's shutdown or termination of the session.
 const DISCONNECTION_SQLSTATE = /^(080|57P)/;
 

@@ -4,12 +4,6 @@ import { difference } from 'es-toolkit';
 import type { ClientBase } from 'pg';
 import { EditorError } from '../problems';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'schema.dependent-objects': { names: string[] };
-  }
-}
-
 const DEFINITIONS_DIRECTORY = path.resolve(__dirname, '../../../db/definitions');
 
 // A public view is emptied instead of dropped, so that its grants and the editors' own views over it survive.

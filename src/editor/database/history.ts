@@ -1,18 +1,13 @@
 import type { ClientBase } from 'pg';
-import { resolveBook, type BookReference } from '../books/resolveBook';
+import type { BookReference } from '../books/bookNames';
+import { resolveBook } from '../books/resolveBook';
 import { EditorError } from '../problems';
 import { callSqlFunction } from './callSqlFunction';
 import { queryChanges, type Change } from './changes';
 import { queryRow, runTransaction } from './connection';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'history.unknown-revision': { number: number };
-  }
-}
-
 /** The state of a book and its quotes after one transaction. */
-export interface Revision {
+interface Revision {
   /** From 1. Revision 0 is the state before the first recorded change. */
   number: number;
   changedAt: Date;
@@ -45,7 +40,7 @@ export async function resolveBookInHistory(client: ClientBase, query: string): P
   try {
     return await resolveBook(client, query);
   } catch (error) {
-    if (!(error instanceof EditorError && error.problems[0]?.code === 'book.not-found')) throw error;
+    if (!(error instanceof EditorError && error.problem.code === 'book.not-found')) throw error;
     return resolveBook(client, query, await listDeletedBooks(client));
   }
 }

@@ -6,14 +6,7 @@ import { callSqlFunction } from './callSqlFunction';
 import { listPendingChanges, type Change } from './changes';
 import { queryRow, runTransaction } from './connection';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    /** A row of publish_problems or publish_advice. PostgreSQL words it, because console users read it too. */
-    'catalog.finding': { rule: string; subject: string; text: string };
-  }
-}
-
-export type Finding = Problem<'catalog.finding'>;
+type Finding = Problem<'catalog.finding'>;
 
 /** What to do with colleagues' pending changes. `hold` leaves their books as served, and refuses any other change. */
 export type ColleaguePolicy = 'refuse' | 'include' | 'hold';
@@ -33,7 +26,7 @@ export interface PublishPlan {
   problems: Problem[];
 }
 
-export type PublishResult = PublishPlan &
+type PublishResult = PublishPlan &
   ({ status: 'published'; version: number } | { status: 'invalid' | 'unchanged' | 'needs-consent' });
 
 async function readFindings(client: ClientBase, viewName: string): Promise<Finding[]> {
@@ -84,11 +77,8 @@ function summarizePendingChanges(client: ClientBase) {
 
 /** Returns the new version. */
 export async function publishNextVersion(client: ClientBase, policy: ColleaguePolicy): Promise<number> {
-  return (
-    await callSqlFunction<{ version: number }>(client, 'SELECT internal.publish_changes($1) AS version', [
-      policy,
-    ])
-  ).version;
+  const sql = 'SELECT internal.publish_changes($1) AS version';
+  return (await callSqlFunction<{ version: number }>(client, sql, [policy])).version;
 }
 
 /**

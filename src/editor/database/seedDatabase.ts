@@ -16,7 +16,7 @@ import {
 } from './publishing';
 import { listDeletedIds } from './seed/deletedReferences';
 import { mergeRow, type Row } from './seed/mergeRow';
-import { forgetRetiredQuotes, retireContent, retireDictionary, retireOptions } from './seed/retireRows';
+import { deleteRetiredQuoteHashes, retireContent, retireDictionary, retireOptions } from './seed/retireRows';
 import { seedBooks } from './seed/seedBooks';
 import { addConflicts, isDeleted, writeMergedRows, type SeedContext } from './seed/seedContext';
 import { readStoredRows, type SeededTable } from './seed/storedRows';
@@ -60,28 +60,23 @@ async function seedOrderedTable(
 
 /** In foreign key order. The options precede the books, which keep the retired tags that a card still asks for. */
 async function mergeCatalog(context: SeedContext): Promise<void> {
-  await seedOrderedTable(context, 'facets', context.catalog.facets);
+  const { client, catalog } = context;
+  await seedOrderedTable(context, 'facets', catalog.facets);
   // PostgreSQL creates the main themes.
-  await seedOrderedTable(
-    context,
-    'tags',
-    context.catalog.tags.filter((tag) => tag.facet !== 'main_theme'),
-  );
-  context.deletedIds = await listDeletedIds(
-    context.client,
-    context.catalog.tags.map((tag) => tag.id),
-  );
-  await seedTable(context, 'steps', context.catalog.steps);
-  await seedOrderedTable(context, 'options', context.catalog.options);
+  const seededTags = catalog.tags.filter((tag) => tag.facet !== 'main_theme');
+  await seedOrderedTable(context, 'tags', seededTags);
+  context.deletedIds = await listDeletedIds(client, catalog.tags);
+  await seedTable(context, 'steps', catalog.steps);
+  await seedOrderedTable(context, 'options', catalog.options);
   await retireOptions(context);
-  await seedOrderedTable(context, 'wishes', context.catalog.wishes);
-  await seedTable(context, 'known_titles', context.catalog.known_titles);
+  await seedOrderedTable(context, 'wishes', catalog.wishes);
+  await seedTable(context, 'known_titles', catalog.known_titles);
   await seedBooks(context);
   for (const table of ['books', 'wishes', 'known_titles'] as const) await retireContent(context, table);
-  await forgetRetiredQuotes(context);
-  context.changedRowCount += await retagStarterQuotes(context.client);
+  await deleteRetiredQuoteHashes(context);
+  context.changedRowCount += await retagStarterQuotes(client);
   await retireDictionary(context);
-  await seedCueWords(context.client);
+  await seedCueWords(client);
 }
 
 /** Lists the advice on the editors' own rows and on those that kept an editor's version. */

@@ -1,3 +1,4 @@
+import { chunk, uniq } from 'es-toolkit';
 import { escapeIdentifier, type ClientBase } from 'pg';
 
 // Keeps a statement below PostgreSQL's limit of 65,535 parameters.
@@ -5,11 +6,11 @@ const BATCH_SIZE = 1000;
 
 /** Inserts `rows` in order, or updates the row with the same id. An undefined field gets the column's default. */
 export async function upsertRows(client: ClientBase, tableName: string, rows: object[]): Promise<void> {
-  const fieldNames = [...new Set(rows.flatMap((row) => Object.keys(row)))];
+  const fieldNames = uniq(rows.flatMap(Object.keys));
   const columns = fieldNames.map(escapeIdentifier);
-  for (let offset = 0; offset < rows.length; offset += BATCH_SIZE) {
+  for (const batch of chunk(rows, BATCH_SIZE)) {
     const parameters: unknown[] = [];
-    const tuples = rows.slice(offset, offset + BATCH_SIZE).map((row) => {
+    const tuples = batch.map((row) => {
       const placeholders = fieldNames.map((name) => {
         const value = (row as Record<string, unknown>)[name];
         if (value === undefined) return 'DEFAULT';

@@ -1,26 +1,12 @@
+import { decodeText } from '../files/decodeText';
 import { BYTES_PER_MEGABYTE } from '../files/readLimitedFile';
 import { EditorError } from '../problems';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'ebook.unsupported-format': undefined;
-    'ebook.damaged': undefined;
-    'ebook.encrypted': undefined;
-    'ebook.no-russian-text': undefined;
-    'ebook.no-book-in-archive': undefined;
-    'ebook.several-books-in-archive': undefined;
-    'ebook.markup-too-complex': undefined;
-    'ebook.too-many-entries': { maxEntryCount: number };
-    'ebook.too-large': { maxMegabytes: number };
-    'ebook.text-too-long': { maxLength: number };
-  }
-}
 
 export const MAX_MEGABYTES = 50;
 // Twice the length of «Война и мир».
 const MAX_TEXT_LENGTH = 6_000_000;
 /** Old online libraries still serve books in these. */
-export const LEGACY_ENCODINGS = ['koi8-r', 'cp866'];
+const LEGACY_ENCODINGS = ['koi8-r', 'cp866'];
 
 /** What a format reader extracts, before chapters are assigned. */
 export interface Block {
@@ -56,6 +42,10 @@ export interface ParsedDocument extends EbookMetadata {
 
 export interface Ebook extends EbookMetadata {
   paragraphs: Paragraph[];
+}
+
+export function decodeBookText(bytes: Buffer, filePath: string): string {
+  return decodeText(bytes, filePath, LEGACY_ENCODINGS).text;
 }
 
 /** Applies to a download and to the total that is unpacked from an archive. */

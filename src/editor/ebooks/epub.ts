@@ -1,10 +1,9 @@
 import { posix } from 'node:path';
 import { unescape } from 'node:querystring';
 import type { Element, ParentNode } from 'domhandler';
-import { decodeText } from '../files/decodeText';
 import { EditorError } from '../problems';
 import type { Archive } from './archive';
-import { LEGACY_ENCODINGS, type Block, type ParsedDocument } from './ebook';
+import { decodeBookText, type Block, type ParsedDocument } from './ebook';
 import { addInferredHeadings } from './headings';
 import {
   extractBlocks,
@@ -48,10 +47,7 @@ async function readDocument(
   entryName: string,
   syntax: 'xml' | 'html',
 ): Promise<ParentNode> {
-  return parseMarkup(
-    decodeText(await archive.readEntry(entryName), entryName, LEGACY_ENCODINGS).text,
-    syntax,
-  );
+  return parseMarkup(decodeBookText(await archive.readEntry(entryName), entryName), syntax);
 }
 
 /** Returns the name of an archive entry, followed by the fragment of `href` if it has one. */

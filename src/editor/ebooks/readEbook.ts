@@ -1,11 +1,10 @@
 import path from 'node:path';
-import { decodeText } from '../files/decodeText';
 import { readLimitedFile } from '../files/readLimitedFile';
 import { EditorError } from '../problems';
 import { isZipArchive, openArchive } from './archive';
 import {
   checkTextLength,
-  LEGACY_ENCODINGS,
+  decodeBookText,
   MAX_MEGABYTES,
   type Ebook,
   type Paragraph,
@@ -27,7 +26,7 @@ async function parseArchive(bytes: Buffer): Promise<ParsedDocument> {
   );
   if (!name) throw new EditorError({ code: 'ebook.no-book-in-archive' });
   if (otherNames.length > 0) throw new EditorError({ code: 'ebook.several-books-in-archive' });
-  return parseFb2(decodeText(await archive.readEntry(name), name, LEGACY_ENCODINGS).text);
+  return parseFb2(decodeBookText(await archive.readEntry(name), name));
 }
 
 async function parseFile(filePath: string): Promise<ParsedDocument> {
@@ -37,7 +36,7 @@ async function parseFile(filePath: string): Promise<ParsedDocument> {
   if (extension === '.epub' || extension === '.zip') throw new EditorError({ code: 'ebook.damaged' });
   if (extension !== '.fb2' && extension !== '.txt')
     throw new EditorError({ code: 'ebook.unsupported-format' });
-  const { text } = decodeText(bytes, filePath, LEGACY_ENCODINGS);
+  const text = decodeBookText(bytes, filePath);
   if (extension === '.fb2') return parseFb2(text);
   checkTextLength(text.length);
   return { blocks: parsePlainText(text) };

@@ -2,16 +2,10 @@ import { getEncoding } from 'encoding-sniffer';
 import { chardet } from 'jschardet';
 import { EditorError } from '../problems';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'file.unknown-encoding': { filePath: string };
-  }
-}
-
 const ENCODINGS = ['ascii', 'utf-8', 'utf-8-sig', 'utf-16', 'windows-1251'];
 const RUSSIAN_WORD = /[а-я]{4}/i;
 
-export interface DecodedText {
+interface DecodedText {
   text: string;
   /** A lowercase WHATWG name, such as `windows-1251`. */
   encoding: string;

@@ -1,14 +1,6 @@
 import { readFile, stat } from 'node:fs/promises';
 import { EditorError } from '../problems';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'file.not-a-file': { filePath: string };
-    'file.empty': { filePath: string };
-    'file.too-large': { filePath: string; maxMegabytes: number };
-  }
-}
-
 export const BYTES_PER_MEGABYTE = 1024 * 1024;
 
 export async function readLimitedFile(filePath: string, maxMegabytes: number): Promise<Buffer> {

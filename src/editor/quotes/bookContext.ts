@@ -9,12 +9,6 @@ import { listQuotes } from './bookQuotes';
 import type { PassageQuery } from './cues';
 import { getWordsKey } from './words';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'quote.unknown-tag': { name: string; bookTagTitles: string[] };
-  }
-}
-
 export interface BookTag extends PassageQuery {
   id: string;
   facet: string;

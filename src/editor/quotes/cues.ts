@@ -38,7 +38,7 @@ interface Term {
   isPrefix: boolean;
 }
 
-export interface Cue {
+interface Cue {
   /** Consecutive words. */
   terms: Term[];
   weight: number;

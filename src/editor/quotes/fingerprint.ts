@@ -1,23 +1,19 @@
-import { createHash } from 'node:crypto';
+import { hash } from 'node:crypto';
 import { extractPassage, isWholeSentences } from './passage';
 import { getWordRange, type TextIndex, type WordRange } from './textIndex';
 import { getNormalizedWords } from './words';
 
 /** Identifies a passage without containing it. */
-export interface Fingerprint {
+interface Fingerprint {
   /** The total length of the normalized words. */
   letter_count: number;
   /** The hash of the normalized words, concatenated. A passage code has only its first digits. */
   sha256: string;
 }
 
-function hashLetters(letters: string): string {
-  return createHash('sha256').update(letters).digest('hex');
-}
-
 export function createFingerprint(text: string): Fingerprint {
   const letters = getNormalizedWords(text).join('');
-  return { letter_count: letters.length, sha256: hashLetters(letters) };
+  return { letter_count: letters.length, sha256: hash('sha256', letters) };
 }
 
 /** The short name that `suggest` prints and `add` accepts, such as `187-3fa9c2d1`. */
@@ -41,7 +37,7 @@ export function findByFingerprint(index: TextIndex, fingerprint: Fingerprint): W
     const start = end - fingerprint.letter_count;
     const range = getWordRange(index, start, end);
     if (!range || !isWholeSentences(index, range)) continue;
-    if (!hashLetters(index.letters.slice(start, end)).startsWith(fingerprint.sha256)) continue;
+    if (!hash('sha256', index.letters.slice(start, end)).startsWith(fingerprint.sha256)) continue;
     const passage = extractPassage(index, range);
     if (!createFingerprint(passage.text).sha256.startsWith(fingerprint.sha256)) continue;
     if (word.paragraph.role === 'story') return range;

@@ -7,12 +7,6 @@ import { EditorError } from '../problems';
 import type { BookContext } from './bookContext';
 import { getNormalizedWords, getWordsKey } from './words';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'quote.unidentified-book': { book: Book; title?: string; authors: string[]; firstLines: string[] };
-  }
-}
-
 const MAX_TITLE_PAGE_LINE_COUNT = 6;
 const MAX_TITLE_LINE_LENGTH = 150;
 const MAX_TITLE_PART_COUNT = 30;
@@ -24,7 +18,7 @@ const TITLE_SEPARATOR = /[.:;!?()[\]«»"\n]| [-–—] |, или /i;
 
 export type BookEvidence = 'metadata' | 'title-page' | 'heading' | 'stored-quote' | 'editor';
 
-export interface IdentifiedText {
+interface IdentifiedText {
   evidence: BookEvidence;
   /** Of a collection, only the paragraphs under the book's heading. */
   paragraphs: Paragraph[];

@@ -8,17 +8,6 @@ import { findWordRanges, type TextIndex, type WordRange } from './textIndex';
 import { findNearestPassage } from './verifyQuote';
 import { getNormalizedWords } from './words';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'quote.too-long': { length: number };
-    'quote.unknown-code': { passageCode: string };
-    'quote.not-in-text': { nearestText?: string };
-    'quote.partial-sentence': { nearestText?: string };
-    'quote.several-speeches': undefined;
-    'quote.outside-story': { chapter?: string };
-  }
-}
-
 function findPastedText(index: TextIndex, text: string): WordRange {
   const words = getNormalizedWords(text);
   if (words.join('').length > MAX_QUOTE_LENGTH) {

@@ -1,3 +1,4 @@
+import { sum, sumBy } from 'es-toolkit';
 import { createCues, type CueIndex, type Occurrence, type PassageQuery } from './cues';
 
 // The scene is this many sentences on each side of a passage.
@@ -12,7 +13,7 @@ interface CueMatch {
 }
 
 function sumWeights(matches: CueMatch[]): number {
-  return matches.reduce((sum, match) => sum + match.weight, 0);
+  return sumBy(matches, ({ weight }) => weight);
 }
 
 /** Scores runs of sentences against one query. */
@@ -43,10 +44,9 @@ export class RelevanceScorer {
 
   /** A product, so that an isolated cue in an unrelated scene scores low. `end` is exclusive. */
   getRelevance(start: number, end: number): number {
-    const sceneWeight = [
-      ...this.weightBySentence.slice(Math.max(0, start - SCENE_RADIUS), start),
-      ...this.weightBySentence.slice(end, end + SCENE_RADIUS),
-    ].reduce((sum, weight) => sum + weight, 0);
+    const sceneWeight =
+      sum(this.weightBySentence.slice(Math.max(0, start - SCENE_RADIUS), start)) +
+      sum(this.weightBySentence.slice(end, end + SCENE_RADIUS));
     const sceneDensity = sceneWeight / (2 * SCENE_RADIUS);
     const matches = [...new Set(this.matchesBySentence.slice(start, end).flat())];
     const cueWordFactor = matches.some((match) => match.isCueWord) ? 1 : NO_CUE_WORD_FACTOR;

@@ -5,14 +5,8 @@ import { findByFingerprint } from './fingerprint';
 import { extractPassage } from './passage';
 import { joinReferenceParts } from './reference';
 import { readStarterText, type TextSourceOptions } from './starterTexts';
-import { getStarterQuoteId, type PendingWork, type StarterPassage } from './starterWorks';
+import { getStarterQuoteId, type PendingWork } from './starterWorks';
 import type { TextIndex } from './textIndex';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'quote.starter-passage-missing': StarterPassage;
-  }
-}
 
 const MAX_CONSECUTIVE_NETWORK_FAILURES = 3;
 
@@ -45,7 +39,7 @@ function resolvePassages(work: PendingWork, index: TextIndex): ResolvedWork {
 }
 
 function isNetworkFailure(error: unknown): boolean {
-  return error instanceof EditorError && error.problems.some(({ code }) => code === 'quote.network-failure');
+  return error instanceof EditorError && error.problem.code === 'quote.network-failure';
 }
 
 /** Reads each work's text and cuts its passages out. Omits the remaining works when the network is down. */

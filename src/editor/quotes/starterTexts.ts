@@ -8,13 +8,6 @@ import { EditorError } from '../problems';
 import type { StarterWork } from './starterWorks';
 import { buildTextIndex, type TextIndex } from './textIndex';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'quote.download-refused': { url: string; status: number };
-    'quote.network-failure': { url: string };
-  }
-}
-
 const DOWNLOAD_TIMEOUT_MS = 30_000;
 const PARSER_BY_FORMAT = { text: parsePlainText, 'tagged-text': parseTaggedText, tei: parseTei };
 

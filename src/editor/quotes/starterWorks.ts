@@ -3,7 +3,7 @@ import path from 'node:path';
 import { intersection } from 'es-toolkit';
 import type { ClientBase } from 'pg';
 import { array, number, object, string, type InferType } from 'yup';
-import type { BookReference } from '../books/resolveBook';
+import type { BookReference } from '../books/bookNames';
 import { deriveRowId, readYamlFile, STARTER_CONTENT_DIRECTORY } from '../starter/starterFiles';
 
 const PASSAGES_DIRECTORY = path.join(STARTER_CONTENT_DIRECTORY, 'passages');

@@ -6,7 +6,7 @@ import { findQuoteWithSameWords, insertVerbatimQuote, lockBook } from './bookQuo
 import type { ResolvedWork } from './resolveStarterQuotes';
 import { getStarterQuoteId, readStarterWorks } from './starterWorks';
 
-export interface StoreResult {
+interface StoreResult {
   storedCount: number;
   clearedReviewCount: number;
   isPublished: boolean;

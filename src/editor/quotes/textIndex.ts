@@ -1,3 +1,4 @@
+import sortedLastIndexBy from 'es-toolkit/compat/sortedLastIndexBy';
 import type { Paragraph } from '../ebooks/ebook';
 import { normalizeLetters, WORD_PATTERN } from './words';
 
@@ -49,16 +50,10 @@ export function buildTextIndex(paragraphs: Paragraph[]): TextIndex {
   };
 }
 
-/** Binary search for the word that contains `letterOffset`. */
+/** Returns the word that contains `letterOffset`. */
 function findWordAt({ words }: TextIndex, letterOffset: number): IndexedWord | undefined {
-  let low = 0;
-  let high = words.length - 1;
-  while (low < high) {
-    const middle = Math.ceil((low + high) / 2);
-    if ((words[middle]?.letterOffset ?? Infinity) <= letterOffset) low = middle;
-    else high = middle - 1;
-  }
-  return words[low];
+  const nextIndex = sortedLastIndexBy<{ letterOffset: number }>(words, { letterOffset }, (word) => word.letterOffset);
+  return words[nextIndex - 1];
 }
 
 /** Returns the words of `letters.slice(start, end)`, or undefined if the slice divides a word. */

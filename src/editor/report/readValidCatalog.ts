@@ -5,12 +5,6 @@ import { readDraftCatalog } from '../database/draftCatalog';
 import { listProblems } from '../database/publishing';
 import { EditorError } from '../problems';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'report.invalid-catalog': { problemCount: number };
-  }
-}
-
 /** The publish checks guarantee complete rows and at most 8 cards a screen, which bounds the routes at 4096. */
 export function readValidCatalog(client: ClientBase): Promise<Catalog> {
   return readSnapshot(client, async () => {

@@ -7,13 +7,8 @@ import { withdrawBooks } from '../database/releases';
 import type { Problem } from '../problems';
 import { cleanTypography } from '../quotes/typography';
 import { readReviewWorkbook, type TypedQuote, type WorkbookReview } from './readReviewWorkbook';
-import { recordReview, type Review } from './reviews';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'review.deleted-book': { rowNumber: number };
-  }
-}
+import type { Review } from './review';
+import { recordReview } from './storedReviews';
 
 export type TypedQuoteFault = 'too-long' | 'no-theme' | 'no-edition' | 'no-page' | 'already-stored';
 
@@ -32,7 +27,7 @@ export interface PlannedReview extends WorkbookReview, BookName {
   quoteFault?: TypedQuoteFault;
 }
 
-export interface ReviewImport {
+interface ReviewImport {
   reviews: PlannedReview[];
   blankCount: number;
   /** Reviews that an earlier import has recorded. */

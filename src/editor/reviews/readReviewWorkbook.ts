@@ -6,16 +6,8 @@ import { hashText } from '../sheets/fingerprint';
 import { MAX_FILE_MEGABYTES } from '../sheets/limits';
 import { readXlsx } from '../sheets/readXlsx';
 import { getFileFormat, type WorksheetRow } from '../sheets/worksheet';
-import type { Review } from './reviews';
+import type { Review } from './review';
 import { parseRowKey, VERDICT, type InputField, type RowKey } from './workbookFormat';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'review.not-a-workbook': { filePath: string };
-    'review.no-reviewer': undefined;
-    'review.unknown-verdict': { rowNumber: number; text: string };
-  }
-}
 
 export type TypedQuote = Record<'text' | 'theme' | 'edition' | 'page', string>;
 

@@ -8,7 +8,7 @@ import { simulateRoutes } from '../report/simulateRoutes';
 /** A wrong card does the most harm to a reader who is living through its problem. */
 const SENSITIVE_CARD_WEIGHT = 10;
 
-export interface QueueOptions {
+interface QueueOptions {
   bookCount: number;
   /** How many books to leave for other experts' workbooks. */
   skippedCount?: number;
@@ -29,22 +29,22 @@ export function readReviewQueue(
 ): Promise<ReviewQueue> {
   return readSnapshot(client, async () => {
     const catalog = await readDraftCatalog(client);
-    const settled = await client.query<{ id: string }>(
+    const excluded = await client.query<{ id: string }>(
       `WITH verdicts AS (SELECT * FROM internal.latest_verdicts WHERE is_current)
        SELECT id FROM books WHERE reviewed AND ($1::text IS NULL OR id IN (SELECT book_id FROM verdicts WHERE role = $1))
        UNION SELECT book_id FROM verdicts WHERE verdict <> 'approve'`,
       [role],
     );
-    const settledIds = new Set(settled.rows.map(({ id }) => id));
-    const needByBook = new Map(
+    const excludedIds = new Set(excluded.rows.map(({ id }) => id));
+    const priorityByBook = new Map(
       measureExposure(simulateRoutes(catalog)).map(({ book, cardCount, sensitiveCardCount }) => [
         book,
         cardCount + (SENSITIVE_CARD_WEIGHT - 1) * sensitiveCardCount,
       ]),
     );
     const waitingBooks = catalog.books
-      .filter(({ id }) => !settledIds.has(id))
-      .sort((left, right) => (needByBook.get(right) ?? 0) - (needByBook.get(left) ?? 0));
+      .filter(({ id }) => !excludedIds.has(id))
+      .sort((left, right) => (priorityByBook.get(right) ?? 0) - (priorityByBook.get(left) ?? 0));
 
     const books = [];
     for (const book of waitingBooks.slice(skippedCount, skippedCount + bookCount)) {

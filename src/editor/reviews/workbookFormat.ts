@@ -1,7 +1,7 @@
 // Each row of a review workbook has a hidden key, a label and a value. Only the key identifies a row, so an expert
 // may insert, delete and reorder rows.
 import { createChoiceType } from '../sheets/cellTypes';
-import type { Verdict } from './reviews';
+import type { Verdict } from './review';
 
 export type InputField = 'reviewer' | 'role' | 'verdict' | 'comment' | 'quote' | 'theme' | 'edition' | 'page';
 

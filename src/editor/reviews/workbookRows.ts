@@ -11,7 +11,7 @@ import { getBookLabels, getBookProfile, type CatalogIndex } from '../../domain/c
 import { getFirstChoiceTag, getMainThemeTag, HARDSHIP_FACET, NO_NOTES_TAG } from '../../domain/tags';
 import { quoteText } from '../../domain/text';
 import { BOOK_FIELDS } from '../sheets/columnTable';
-import type { Reviewer } from './reviews';
+import type { Reviewer } from './review';
 import { VERDICT, type InputField } from './workbookFormat';
 
 export interface FormRow {

@@ -4,8 +4,8 @@ import { formatBookName } from '../../domain/text';
 import { hashText } from '../sheets/fingerprint';
 import { cleanCellText } from '../sheets/worksheet';
 import { createFill, estimateRowHeight, TEXT_STYLE, toCellValue, writeXlsx } from '../sheets/writeXlsx';
+import type { Reviewer } from './review';
 import type { ReviewQueue } from './reviewQueue';
-import type { Reviewer } from './reviews';
 import { formatRowKey } from './workbookFormat';
 import { listBookRows, listIntroRows, WORKBOOK_TITLE, type FormRow } from './workbookRows';
 

@@ -6,7 +6,7 @@ const MAX_TITLE_DIFFERENCE = 0.2;
 const MAX_SURNAME_DIFFERENCE = 0.35;
 const DISTINCTIVE_TITLE_WORD_COUNT = 3;
 
-function appendTo(booksByKey: Map<string, EditableBook[]>, keys: string[], book: EditableBook): void {
+function addToIndex(booksByKey: Map<string, EditableBook[]>, keys: string[], book: EditableBook): void {
   for (const key of new Set(keys)) {
     booksByKey.set(key, [...(booksByKey.get(key) ?? []), book]);
   }
@@ -38,7 +38,7 @@ export class BookMatcher {
   constructor(books: EditableBook[]) {
     for (const book of books) {
       this.addBook(book);
-      appendTo(
+      addToIndex(
         this.booksBySurname,
         parseAuthors(book.author).flatMap(({ surname }) => splitWords(surname)),
         book,
@@ -48,7 +48,7 @@ export class BookMatcher {
 
   /** Adds a book of the file. Its title must match exactly, because similar titles in one list are different books. */
   addBook(book: EditableBook): void {
-    appendTo(this.booksByTitleKey, [book.title, ...book.other_titles].map(getMatchKey), book);
+    addToIndex(this.booksByTitleKey, [book.title, ...book.other_titles].map(getMatchKey), book);
   }
 
   /** Returns the books with this title whose author is spelled the same or, if there are none, is the same person. */
@@ -77,8 +77,8 @@ export class BookMatcher {
 
   /** Tells whether `name` means another book than `book`: its row was typed over, or sorted apart from its id. */
   isAnotherBook(book: EditableBook, name: BookName): boolean {
-    const namesakes = this.listByName(name);
-    if (namesakes.length > 0) return !namesakes.includes(book);
+    const matches = this.listByName(name);
+    if (matches.length > 0) return !matches.includes(book);
     return getMatchKey(name.title) !== getMatchKey(book.title) && !isSameAuthor(book.author, name.author);
   }
 }

@@ -7,13 +7,6 @@ import type { Facet, StarterTag } from '../starter/readStarterCatalog';
 import type { ReportProblem } from './bookRow';
 import { LIST_SEPARATOR, splitList } from './cellTypes';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'cell.unknown-tag': { name: string; nearestTitle: string | undefined; facetTitle?: string };
-    'cell.misplaced-tag': { name: string; facetTitle: string };
-  }
-}
-
 const MIN_STEM_LENGTH = 4;
 const MAX_ENDING_LENGTH = 2;
 const MAX_TYPO_RATIO = 0.17;

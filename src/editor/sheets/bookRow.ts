@@ -1,4 +1,4 @@
-import type { Problem, ProblemCode } from '../problems';
+import type { RowProblem } from '../problems';
 
 /** Cell text by column key. A column that the file lacks is undefined; an empty cell is ''. */
 export type Cells = Partial<Record<string, string>>;
@@ -8,8 +8,6 @@ export interface BookCells {
   quotes: Cells[];
 }
 
-/** A `cell` problem fails an export, and skips the cell in an editor's own list. A `row` problem is only a notice. */
-export type RowProblem = Problem<ProblemCode<'cell' | 'row'>> & { header?: string };
 export type ReportProblem = (problem: RowProblem) => void;
 
 export interface BookRow {

@@ -4,12 +4,6 @@ import type { Column, Columns, EditableBook, EditableQuote } from './column';
 import { createFacetColumn, createQuoteTagsColumn } from './tagColumns';
 import type { TagDictionary } from './TagDictionary';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'cell.invalid': { text: string; hint?: string; choices?: string[] };
-  }
-}
-
 export const ID_HEADER = 'id книги';
 export const FINGERPRINT_HEADER = 'Метка выгрузки';
 

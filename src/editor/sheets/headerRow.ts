@@ -3,12 +3,6 @@ import { EditorError } from '../problems';
 import type { Columns } from './column';
 import { BOOK_FIELDS, FINGERPRINT_HEADER, ID_HEADER } from './columnTable';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'sheet.repeated-column': { header: string };
-  }
-}
-
 export interface ColumnTarget {
   key: string;
   /** Undefined for a column of the book itself. */
@@ -62,13 +56,13 @@ export function parseHeaders(headers: string[], columns: Columns): (ColumnTarget
   });
   return targets.map((target, index) => {
     if (!target) return undefined;
-    const rivalRanks = targets.flatMap((other, otherIndex) =>
+    const duplicateRanks = targets.flatMap((other, otherIndex) =>
       otherIndex !== index && other?.key === target.key && other.quoteIndex === target.quoteIndex
         ? other.rank
         : [],
     );
-    if (rivalRanks.some((rank) => rank < target.rank)) return undefined;
-    if (!rivalRanks.includes(target.rank)) return target;
+    if (duplicateRanks.some((rank) => rank < target.rank)) return undefined;
+    if (!duplicateRanks.includes(target.rank)) return target;
     throw new EditorError({ code: 'sheet.repeated-column', details: { header: headers[index] ?? '' } });
   });
 }

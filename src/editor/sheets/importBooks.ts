@@ -4,11 +4,11 @@ import type { Catalog } from '../../domain/catalog';
 import { completeRow } from '../../domain/catalogSchema';
 import { findAuthorProblems } from '../books/authorAdvice';
 import { createGapFinder, listPublishingGaps, type BookGaps } from '../books/bookGaps';
-import { listBookReach } from '../books/bookReach';
+import { listBookReach, RANKING_FIELDS } from '../books/bookReach';
 import { queryRow, readSnapshot, runTransaction } from '../database/connection';
 import { readDraftCatalog } from '../database/draftCatalog';
-import { EditorError, type Problem } from '../problems';
-import { isCellProblem, type BookRow, type RowProblem } from './bookRow';
+import { EditorError, type LocatedProblem, type Problem } from '../problems';
+import { isCellProblem, type BookRow } from './bookRow';
 import type { EditableBook } from './column';
 import { createColumns } from './columnTable';
 import { loadBooks, saveBooks } from './editableBooks';
@@ -17,21 +17,6 @@ import { planImport, type PlannedBook } from './planImport';
 import { readBookRows, readWorksheets } from './readBookRows';
 import { loadTagDictionary } from './TagDictionary';
 import type { Worksheet } from './worksheet';
-
-/** A problem with the worksheet, the row and the title or author that the row shows. */
-export type LocatedProblem = RowProblem & {
-  sheetName: string | undefined;
-  rowNumber: number;
-  rowName: string;
-};
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'sheet.invalid-rows': { problems: LocatedProblem[] };
-  }
-}
-
-const RANKED_FIELDS = ['published', 'genre', 'tags', 'age_min', 'age_max', 'best_age'] as const;
 
 export interface ImportResult {
   /** The new and the changed books. */
@@ -80,8 +65,8 @@ function overlayBooks(catalog: Catalog, books: EditableBook[]): Catalog {
 }
 
 /** Paths are worth simulating for a book that is new to readers or whose labels changed. */
-function needsReach({ book, storedBook }: PlannedBook): boolean {
-  const isRelabelled = RANKED_FIELDS.some((field) => !isEqual(book[field], storedBook?.[field]));
+function needsSimulation({ book, storedBook }: PlannedBook): boolean {
+  const isRelabelled = RANKING_FIELDS.some((field) => !isEqual(book[field], storedBook?.[field]));
   return book.published && (isRelabelled || listPublishingGaps(book).length > 0);
 }
 
@@ -122,7 +107,7 @@ export async function importBooks(
     return plan;
   });
 
-  const simulatedIds = result.books.filter(needsReach).map(({ book }) => book.id);
+  const simulatedIds = result.books.filter(needsSimulation).map(({ book }) => book.id);
   if (simulatedIds.length === 0) return result;
   const books = result.books.map(({ book }) => book);
   const catalog = overlayBooks(await readDraftCatalog(client), books);

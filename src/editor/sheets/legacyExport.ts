@@ -10,12 +10,6 @@ import { getFacetKey } from './tagColumns';
 import type { TagDictionary } from './TagDictionary';
 import type { Worksheet } from './worksheet';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'row.retired-tag': { name: string };
-  }
-}
-
 const LEGACY_FINGERPRINT = /^([\da-z]{7}\.){18}[\da-z]{7}$/;
 const LIST_FACETS = ['hero', 'situation', 'problem', 'ending', 'topic', 'note'];
 const BOOK_KEYS = [
@@ -45,7 +39,7 @@ export function isLegacySheet({ rows }: Worksheet, headers: string[]): boolean {
 }
 
 /** «Темы» was the header of the topics. */
-export function withLegacyHeaders(columns: Columns): Columns {
+export function applyLegacyHeaders(columns: Columns): Columns {
   const book = columns.book.map((column): typeof column => {
     const header = LEGACY_HEADERS[column.key];
     return header ? { ...column, headers: [header] } : column;

@@ -8,14 +8,7 @@ import { mergeCells } from './mergeCells';
 import { mergeQuotes } from './mergeQuotes';
 import type { TagDictionary } from './TagDictionary';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'cell.required': undefined;
-    'cell.age-order': { minAge: number; maxAge: number };
-  }
-}
-
-export interface BookMerge {
+interface BookMerge {
   columns: Columns;
   dictionary: TagDictionary;
   cells: BookCells;

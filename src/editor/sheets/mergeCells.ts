@@ -1,19 +1,8 @@
-import type { Cells, ReportProblem, RowProblem } from './bookRow';
+import type { RowProblem } from '../problems';
+import type { Cells, ReportProblem } from './bookRow';
 import { clearPlaceholder } from './cellTypes';
 import { formatCell, type Column } from './column';
 import { matchesHash } from './fingerprint';
-
-export interface CellDifference {
-  fileText: string;
-  storedText: string;
-}
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'cell.conflict': CellDifference;
-    'row.outdated': CellDifference;
-  }
-}
 
 /**
  * Applies the `cells` that differ from `baseHashes`, unless the stored value differs from them too. With no

@@ -10,12 +10,6 @@ import { matchesHash } from './fingerprint';
 import { applyQuoteCells, isVersionOf, reportFault, type QuoteMerge } from './quoteRules';
 import { cleanCellText } from './worksheet';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'row.missing-quote': undefined;
-  }
-}
-
 const MAX_TYPO_LENGTH = 2;
 
 /** The merge of one quote's cells. */
@@ -58,10 +52,10 @@ function createQuote(merge: GroupMerge, text: string): EditableQuote | undefined
   const { cells, hashes, editedCells, exportedQuote, isTextRemoved } = merge;
   const isKindInherited = hashes.kind !== undefined && editedCells.kind === undefined;
   const isKindVerbatim = QUOTE_FIELDS.kind.type.parse(cells.kind ?? '') === 'verbatim';
-  const isKindDoubtful = isKindVerbatim
+  const isKindAmbiguous = isKindVerbatim
     ? !editedCells.source
     : Boolean(editedCells.source) || isQuotedText(text);
-  if (isKindInherited && isKindDoubtful) {
+  if (isKindInherited && isKindAmbiguous) {
     reportFault(merge, 'typed-over');
     return undefined;
   }

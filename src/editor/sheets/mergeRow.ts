@@ -10,16 +10,8 @@ import { createEmptyBook } from './editableBooks';
 import { hashCells, matchesHash, parseFingerprint, type Fingerprint } from './fingerprint';
 import { hashLegacyQuotes, parseLegacyHashes, upgradeLegacyRow } from './legacyExport';
 import { mergeBook } from './mergeBook';
-import type { CellDifference } from './mergeCells';
 import type { TagDictionary } from './TagDictionary';
 import { restoreLostCharacters } from './windows1251';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'row.kept': CellDifference;
-    'row.unseen-text': undefined;
-  }
-}
 
 const UNSHARED_FIELDS = ['reviewed_by', 'other_titles', 'shop_url', 'read_url'];
 

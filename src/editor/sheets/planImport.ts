@@ -1,26 +1,15 @@
 import { pick } from 'es-toolkit';
-import { listPublishingGaps, type PublishingGap } from '../books/bookGaps';
-import type { BookName } from '../books/bookNames';
+import { listPublishingGaps } from '../books/bookGaps';
+import type { RowProblem } from '../problems';
 import { listChanges, type CellChange } from './bookChanges';
 import { BookMatcher } from './BookMatcher';
-import { isCellProblem, type BookRow, type RowProblem } from './bookRow';
+import { isCellProblem, type BookRow } from './bookRow';
 import type { EditableBook } from './column';
 import { FINGERPRINT_HEADER, ID_HEADER } from './columnTable';
 import type { BookChange } from './editableBooks';
 import { matchesHash, parseFingerprint } from './fingerprint';
 import { parseLegacyHashes } from './legacyExport';
 import { mergeExportedRow, mergeListedRow, mergeNewRow, type MergedRow, type SheetSchema } from './mergeRow';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'cell.damaged-fingerprint': undefined;
-    'cell.foreign-id': { book: BookName };
-    'cell.ambiguous-name': { books: BookName[] };
-    'row.repeated': { firstRow: Pick<BookRow, 'sheetName' | 'number'> };
-    'row.likely-duplicate': { book: BookName };
-    'row.left-as-draft': { gaps: PublishingGap[] };
-  }
-}
 
 export interface PlannedBook extends BookChange {
   /** Empty for a new book. */
@@ -57,7 +46,7 @@ function matchRow(row: BookRow, matcher: BookMatcher, booksById: Map<string, Edi
 }
 
 /** `row.kept` counts only for a new book, where it means that two of its rows disagree. */
-function isDoubtful({ rows, storedBook }: MergedBook): boolean {
+function hasBlockingProblems({ rows, storedBook }: MergedBook): boolean {
   return rows
     .flatMap((row) => row.problems)
     .some(
@@ -73,7 +62,7 @@ function completePlan(merged: MergedBook, { columns, unreviewedFields }: SheetSc
   const { rows, storedBook, isSigned } = merged;
   const book = { ...merged.book };
   const gaps = listPublishingGaps(book);
-  if (book.published && !storedBook?.published && (gaps.length > 0 || isDoubtful(merged))) {
+  if (book.published && !storedBook?.published && (gaps.length > 0 || hasBlockingProblems(merged))) {
     book.published = false;
     rows[0].problems.push({ code: 'row.left-as-draft', details: { gaps } });
   }

@@ -1,25 +1,10 @@
 import { isVerbatim, MAX_QUOTE_LENGTH } from '../../domain/catalog';
 import { getDifferenceRatio } from '../books/bookNames';
+import type { QuoteFault } from '../problems';
 import { cleanTypography } from '../quotes/typography';
 import type { Cells, ReportProblem } from './bookRow';
 import type { Column, EditableQuote } from './column';
 import { mergeCells } from './mergeCells';
-
-export type QuoteFault =
-  | 'no-kind'
-  | 'no-source'
-  | 'no-theme'
-  | 'stray-source'
-  | 'typed-over'
-  | 'own-words'
-  | 'too-long'
-  | 'conflict';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'cell.quote': { fault: QuoteFault; themeTitles: string[] };
-  }
-}
 
 const MAX_VERSION_DIFFERENCE = 0.3;
 

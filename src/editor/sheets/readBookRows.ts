@@ -1,12 +1,12 @@
 import { MAX_READER_AGE } from '../../domain/catalog';
 import { readLimitedFile } from '../files/readLimitedFile';
-import { EditorError, type Problem } from '../problems';
-import type { BookRow, Cells, RowProblem } from './bookRow';
+import { EditorError, type Problem, type RowProblem } from '../problems';
+import type { BookRow, Cells } from './bookRow';
 import { AGE, AGE_MARK, clearPlaceholder } from './cellTypes';
 import type { Columns } from './column';
 import { BOOK_FIELDS } from './columnTable';
 import { isHeaderRow, parseHeaders, type ColumnTarget } from './headerRow';
-import { isLegacySheet, withLegacyHeaders } from './legacyExport';
+import { isLegacySheet, applyLegacyHeaders } from './legacyExport';
 import { MAX_CELL_LENGTH, MAX_FILE_MEGABYTES } from './limits';
 import { readCsv } from './readCsv';
 import { readXlsx } from './readXlsx';
@@ -19,23 +19,13 @@ import {
   type WorksheetRow,
 } from './worksheet';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'sheet.no-header': { filePath: string };
-    'sheet.skipped': { sheetName: string | undefined; isHidden: boolean };
-    'sheet.ignored-columns': { sheetName: string | undefined; headers: string[] };
-    'cell.unreadable': { reason: 'date' | 'too-long' | 'formula-error' };
-    'row.skipped': { reason: 'no-author' | 'no-title' | 'total' | 'hidden' | 'deleted' };
-  }
-}
-
 const AGE_RANGE = /^(?:от|с)?\s*(\d+)\s*(?:[-–—]|до)\s*(\d+)\s*(?:лет)?$/i;
 const FORMULA_ERROR = /^#(?:ИМЯ|ЗНАЧ|ССЫЛКА|ЧИСЛО|ДЕЛ\/0|Н\/Д|NAME|VALUE|REF|NUM|DIV\/0|N\/A|ERROR)[!?]?$/;
 const TOTAL = /^(итого|всего|total)( книг| экз\S*| по .*)?[\s:.\d]*$/i;
 const DITTO = /^(он же|она же|они же|то же|[-–—]+ ?(\/\/|["«»]) ?[-–—]+)$/i;
 const UUID = /^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/i;
 
-export interface BookRows {
+interface BookRows {
   rows: BookRow[];
   /** The worksheets and columns that were ignored. */
   notices: Problem[];
@@ -109,7 +99,7 @@ function readWorksheet(worksheet: Worksheet, columns: Columns): BookRows {
   const hasBookIds = (index: number) => dataRows.some(({ values }) => UUID.test(String(values[index])));
   const targets = parseHeaders(
     headers,
-    isLegacySheet(worksheet, headers) ? withLegacyHeaders(columns) : columns,
+    isLegacySheet(worksheet, headers) ? applyLegacyHeaders(columns) : columns,
   );
   const isInExport = targets.some(
     (target, index) => target?.key === 'fingerprint' || (target?.key === 'id' && hasBookIds(index)),

@@ -5,14 +5,6 @@ import { isHeaderRow } from './headerRow';
 import { MAX_COLUMN_COUNT, MAX_ROW_COUNT } from './limits';
 import { cleanCellText, hasValue, type Worksheet, type WorksheetRow } from './worksheet';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'sheet.unknown-delimiter': { delimiter: string };
-    'sheet.unclosed-quote': { rowNumber: number };
-    'sheet.extra-cells': { rowNumber: number; delimiter: string };
-  }
-}
-
 const DELIMITERS = [';', ',', '\t', '|'];
 const SAMPLE_LENGTH = 16 * 1024;
 

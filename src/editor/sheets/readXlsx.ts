@@ -7,13 +7,6 @@ import { EditorError } from '../problems';
 import { MAX_COLUMN_COUNT, MAX_ROW_COUNT, MAX_UNPACKED_MEGABYTES } from './limits';
 import { cleanCellText, hasValue, type Worksheet, type WorksheetRow } from './worksheet';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'sheet.damaged-workbook': { filePath: string };
-    'sheet.too-large-unpacked': undefined;
-  }
-}
-
 /** SheetJS has no size limit, and reads a file that is not an archive as text. */
 async function checkArchive(bytes: Buffer): Promise<void> {
   const archive = await fromBufferPromise(bytes);

@@ -5,13 +5,6 @@ import { LIST_SEPARATOR, splitList } from './cellTypes';
 import type { Column, EditableBook, EditableQuote } from './column';
 import type { TagDictionary } from './TagDictionary';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'cell.several-genres': undefined;
-    'row.own-wording': { wording: string; nearestTitle: string | undefined; addedTitles: string };
-  }
-}
-
 /** The first of each list was the header in 1.0.0. */
 const FACET_SYNONYMS: Partial<Record<string, string[]>> = {
   genre: ['Жанр', 'Genre'],

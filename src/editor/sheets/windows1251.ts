@@ -1,3 +1,4 @@
+import { mapValues } from 'es-toolkit';
 import type { BookCells, Cells } from './bookRow';
 
 const ENCODABLE_CHARACTERS = new Set(
@@ -13,12 +14,10 @@ function isLossyCopy(text: string, storedText: string): boolean {
 }
 
 function restoreCells(cells: Cells, storedCells: Cells): Cells {
-  return Object.fromEntries(
-    Object.entries(cells).map(([header, text = '']) => {
-      const storedText = storedCells[header] ?? '';
-      return [header, isLossyCopy(text, storedText) ? storedText : text];
-    }),
-  );
+  return mapValues(cells, (text = '', key) => {
+    const storedText = storedCells[key] ?? '';
+    return isLossyCopy(text, storedText) ? storedText : text;
+  });
 }
 
 /** Keeps «é» or a stress mark, lost when a file was saved in windows-1251, from being imported as an edit. */

@@ -1,13 +1,6 @@
 import path from 'node:path';
 import { EditorError } from '../problems';
 
-declare module '../problems' {
-  interface ProblemDetails {
-    'sheet.unknown-format': { filePath: string; formats: readonly string[] };
-    'sheet.too-many-cells': undefined;
-  }
-}
-
 export const SHEET_FORMATS = ['xlsx', 'csv'] as const;
 export const TAGS_SHEET_NAME = 'Теги';
 export const CHOICES_SHEET_NAME = 'Списки';

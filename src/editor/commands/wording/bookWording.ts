@@ -1,6 +1,6 @@
 import { formatBookName, quoteText } from '../../../domain/text';
 import type { BookGaps } from '../../books/bookGaps';
-import type { BookReference } from '../../books/resolveBook';
+import type { BookReference } from '../../books/bookNames';
 import { formatShortList } from '../../cli/excerpts';
 import { formatCount, type Wording } from '../../cli/wording';
 

@@ -4,7 +4,9 @@ export const COLLEAGUE_CHOICE_HELP =
   'Если правки коллег готовы, выпустите всё: publish --all\n' +
   'Если нет, их книги можно отложить (карточки и теги — нельзя): publish --mine';
 
-export const databaseWording: Wording<'catalog' | 'history' | 'refusal' | 'schema' | 'seed'> = {
+export const databaseWording: Wording<
+  'catalog' | 'history' | 'refusal' | 'schema' | 'seed' | 'connection' | 'report'
+> = {
   'catalog.finding': ({ subject, text }) => `${subject}: ${text}`,
   'catalog.invalid': ({ needsConsent }) =>
     `Публиковать нельзя.${needsConsent ? ' Если ошибки только в книгах коллег, их можно отложить: publish --mine' : ''}`,
@@ -31,4 +33,10 @@ export const databaseWording: Wording<'catalog' | 'history' | 'refusal' | 'schem
     `${subject}: в стартовой коллекции этой записи больше нет. Она оставлена, потому что с ней работал редактор`,
   'seed.reviewed-book': ({ subject }) =>
     `${subject}: книга проверена, поэтому её текст и предупреждения оставлены прежними, хотя в стартовой коллекции они новее`,
+  'connection.failed': ({ reason }) =>
+    `Не удалось подключиться к PostgreSQL. Проверьте адрес в переменной DATABASE_URL.\n(${reason})`,
+  'connection.lost': ({ reason }) =>
+    `Связь с PostgreSQL оборвалась. Когда база снова будет доступна, посмотрите командами check и releases, что успело записаться, и при необходимости повторите.\n(${reason})`,
+  'report.invalid-catalog': ({ problemCount }) =>
+    `Отчёт строится по каталогу, который можно опубликовать. Сейчас в нём ошибок: ${problemCount}. Их покажет команда check.`,
 };

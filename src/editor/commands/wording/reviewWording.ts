@@ -2,7 +2,7 @@ import { MAX_QUOTE_LENGTH } from '../../../domain/catalog';
 import { formatBookName } from '../../../domain/text';
 import type { Wording } from '../../cli/wording';
 import type { PlannedReview, TypedQuoteFault } from '../../reviews/importReviews';
-import type { StoredReview } from '../../reviews/reviews';
+import type { StoredReview } from '../../reviews/review';
 import { VERDICT } from '../../reviews/workbookFormat';
 
 const QUOTE_FAULTS: Record<TypedQuoteFault, string> = {

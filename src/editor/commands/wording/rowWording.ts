@@ -3,10 +3,8 @@ import { MAX_QUOTE_LENGTH } from '../../../domain/catalog';
 import { formatBookName } from '../../../domain/text';
 import { formatExcerpt } from '../../cli/excerpts';
 import type { Wording } from '../../cli/wording';
-import type { LocatedProblem } from '../../sheets/importBooks';
+import type { CellDifference, LocatedProblem, QuoteFault } from '../../problems';
 import { MAX_CELL_LENGTH } from '../../sheets/limits';
-import type { CellDifference } from '../../sheets/mergeCells';
-import type { QuoteFault } from '../../sheets/quoteRules';
 import { GAP_NAMES } from './bookWording';
 
 const MAX_OUTDATED_CELL_COUNT = 10;

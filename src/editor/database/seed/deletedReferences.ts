@@ -1,16 +1,16 @@
 import { isEqual, omitBy } from 'es-toolkit';
 import type { ClientBase } from 'pg';
-import type { TagWeights } from '../../../domain/catalog';
+import type { Tag, TagWeights } from '../../../domain/catalog';
 import type { Row } from './mergeRow';
 
 /** Lists the starter tags that the database lacks, and the starter options that an editor has deleted. */
-export async function listDeletedIds(client: ClientBase, starterTagIds: string[]): Promise<Set<string>> {
+export async function listDeletedIds(client: ClientBase, starterTags: Tag[]): Promise<Set<string>> {
   const { rows } = await client.query<{ id: string }>(
     `SELECT unnest($1::text[]) AS id
      UNION SELECT row_id FROM internal.starter_rows WHERE table_name = 'options'
      EXCEPT SELECT id FROM tags
      EXCEPT SELECT id::text FROM options`,
-    [starterTagIds],
+    [starterTags.map((tag) => tag.id)],
   );
   return new Set(rows.map((row) => row.id));
 }

@@ -1,7 +1,7 @@
 import { queryRow } from '../connection';
 import { listEditedFields } from './mergeRow';
 import { addNotice, type SeedContext } from './seedContext';
-import { deleteRows, forgetRows, readStoredRows, type SeededTable } from './storedRows';
+import { deleteRows, deleteHashes, readStoredRows, type SeededTable } from './storedRows';
 
 // Each query selects the ids on which other rows depend. It runs after the retired rows that could refer to them are gone.
 const NEEDED_IDS_SQL = {
@@ -55,7 +55,7 @@ export async function retireOptions(context: SeedContext): Promise<void> {
   );
   for (const { id } of rows) await addNotice(context, 'seed.retired-option-withdrawn', 'options', id);
   context.changedRowCount += rows.length;
-  await forgetRows(context.client, 'options', keptIds);
+  await deleteHashes(context.client, 'options', keptIds);
 }
 
 /** A retired row that cannot be deleted becomes the editors' own. */
@@ -65,7 +65,7 @@ export async function retireContent(
 ): Promise<void> {
   const keptIds = await deleteRetiredRows(context, table);
   for (const id of keptIds) await addNotice(context, 'seed.retired-row-kept', table, id);
-  await forgetRows(context.client, table, keptIds);
+  await deleteHashes(context.client, table, keptIds);
 }
 
 /** A retired tag or facet that is still in use is deleted by a later run, once it is not. */
@@ -75,7 +75,7 @@ export async function retireDictionary(context: SeedContext): Promise<void> {
 }
 
 /** Without this, the quotes of a book that returns to the starter content would look deleted by an editor. */
-export async function forgetRetiredQuotes({ client, catalog }: SeedContext): Promise<void> {
+export async function deleteRetiredQuoteHashes({ client, catalog }: SeedContext): Promise<void> {
   await client.query(
     `DELETE FROM internal.starter_rows
      WHERE table_name = 'quotes' AND NOT EXISTS (

@@ -1,5 +1,4 @@
 import { groupBy, isEqual, omit, pick, union } from 'es-toolkit';
-import type { ClientBase } from 'pg';
 import { buildSearchUrl } from '../../../domain/links';
 import { omitOrphanedQualifiers } from '../../books/qualifierTags';
 import type { StarterBook } from '../../starter/readStarterCatalog';
@@ -17,7 +16,7 @@ interface BookRules {
   reviewExemptions: string[];
 }
 
-async function readBookRules(client: ClientBase, starterTagIds: string[]): Promise<BookRules> {
+async function readBookRules({ client, catalog }: SeedContext): Promise<BookRules> {
   const lists = await queryRow<Record<keyof BookRules, string[]>>(
     client,
     `SELECT
@@ -27,7 +26,7 @@ async function readBookRules(client: ClientBase, starterTagIds: string[]): Promi
          WHERE facet <> 'note' AND facet NOT IN (SELECT facet FROM tags WHERE id IN (SELECT unnest(tags) FROM books))
        ) AS "backfilledTags",
        internal.list_review_exemptions() AS "reviewExemptions"`,
-    [starterTagIds],
+    [catalog.tags.map((tag) => tag.id)],
   );
   return { ...lists, backfilledTags: new Set(lists.backfilledTags) };
 }
@@ -37,7 +36,7 @@ function getTags(row: Row | null | undefined): string[] {
 }
 
 /** Points the starter book's search links at the title and author that the merged book will have. */
-function followCorrectedName(
+function rebuildSearchUrls(
   stored: StoredRow | undefined,
   book: StarterBook,
   isOverwritten: boolean,
@@ -59,7 +58,7 @@ function mergeBook(
   rules: BookRules,
   isOverwritten: boolean,
 ): MergedRow {
-  const merged = mergeRow(stored, followCorrectedName(stored, starterBook, isOverwritten), isOverwritten);
+  const merged = mergeRow(stored, rebuildSearchUrls(stored, starterBook, isOverwritten), isOverwritten);
   const ownQuoteTags = storedQuotes.flatMap(({ row }) => (row?.is_starter ? [] : getTags(row)));
   const neededTags = getTags(stored?.row).filter(
     (tag) => rules.retainedTags.includes(tag) || ownQuoteTags.includes(tag),
@@ -93,10 +92,7 @@ function keepReviewedText(
 /** Merges the starter books and their quotes. */
 export async function seedBooks(context: SeedContext): Promise<void> {
   const { client, catalog } = context;
-  const rules = await readBookRules(
-    client,
-    catalog.tags.map((tag) => tag.id),
-  );
+  const rules = await readBookRules(context);
   const storedBooks = await readStoredRows(client, 'books');
   const storedQuotes = await readStoredRows(client, 'quotes');
   const storedQuotesByBook = groupBy([...storedQuotes.values()], ({ row }) => String(row?.book_id));

@@ -7,15 +7,6 @@ import { omitDeletedReferences } from './deletedReferences';
 import type { MergedRow, StoredRow } from './mergeRow';
 import { isRowChanged, writeHashes, type SeededTable, type StoredRows } from './storedRows';
 
-declare module '../../problems' {
-  interface ProblemDetails {
-    'seed.conflict': { subject: string; fieldTitle: string; starterText: string | null };
-    'seed.reviewed-book': { subject: string };
-    'seed.retired-row-kept': { subject: string };
-    'seed.retired-option-withdrawn': { subject: string };
-  }
-}
-
 export type SeedNotice = Problem<ProblemCode<'seed'>>;
 
 /** The input of one run, and its results so far. */
@@ -41,12 +32,8 @@ export async function addNotice(
   table: SeededTable,
   id: string,
 ): Promise<void> {
-  context.notices.push({
-    code,
-    table,
-    id,
-    details: { subject: await formatSubject(context.client, table, id) },
-  });
+  const subject = await formatSubject(context.client, table, id);
+  context.notices.push({ code, table, id, details: { subject } });
 }
 
 export async function addConflicts(
@@ -61,14 +48,8 @@ export async function addConflicts(
         'SELECT internal.format_column($1, $2) AS "fieldTitle", internal.format_value($2, $3, NULL) AS "starterText"',
         [table, field, JSON.stringify(starterValue)],
       );
-      const subject = await formatSubject(context.client, table, row.id);
-      context.notices.push({
-        code: 'seed.conflict',
-        table,
-        id: row.id,
-        field,
-        details: { subject, ...texts },
-      });
+      const details = { subject: await formatSubject(context.client, table, row.id), ...texts };
+      context.notices.push({ code: 'seed.conflict', table, id: row.id, field, details });
     }
   }
 }

@@ -46,15 +46,13 @@ export async function writeHashes(
 }
 
 /** From now on the rows, if they still exist, are the editors' own. */
-export async function forgetRows(client: ClientBase, table: SeededTable, ids: string[]): Promise<void> {
-  await client.query('DELETE FROM internal.starter_rows WHERE table_name = $1 AND row_id = ANY ($2)', [
-    table,
-    ids,
-  ]);
+export async function deleteHashes(client: ClientBase, table: SeededTable, ids: string[]): Promise<void> {
+  const sql = 'DELETE FROM internal.starter_rows WHERE table_name = $1 AND row_id = ANY ($2)';
+  await client.query(sql, [table, ids]);
 }
 
 /** Returns the number of rows deleted. */
 export async function deleteRows(client: ClientBase, table: SeededTable, ids: string[]): Promise<number> {
-  await forgetRows(client, table, ids);
+  await deleteHashes(client, table, ids);
   return (await client.query(`DELETE FROM ${table} WHERE id = ANY ($1)`, [ids])).rowCount ?? 0;
 }

@@ -1,32 +1,6 @@
 import type { ClientBase } from 'pg';
-import type { BookName } from '../books/bookNames';
 import type { Problem } from '../problems';
-
-declare module '../problems' {
-  interface ProblemDetails {
-    'review.objection': StoredReview;
-  }
-}
-
-export type Verdict = 'approve' | 'change' | 'reject';
-
-export interface Reviewer {
-  reviewer: string;
-  role: string | null;
-}
-
-export interface Review extends Reviewer {
-  bookId: string;
-  /** Null for a comment without a decision. */
-  verdict: Verdict | null;
-  comment: string;
-}
-
-export interface StoredReview extends Review, BookName {
-  createdAt: Date;
-  /** The book still has the text that the expert saw. */
-  isCurrent: boolean;
-}
+import type { Review, StoredReview } from './review';
 
 const REVIEW_COLUMNS = `book_id AS "bookId", author, title, reviewer, role, verdict, comment, created_at AS "createdAt",
   text_hash = internal.hash_reviewed_text(book_id) AS "isCurrent"`;
