@@ -53,12 +53,14 @@ FROM routes
 WHERE option_ids <@ ARRAY(SELECT id FROM options WHERE published);
 
 -- The rows that publishing would store now. Similar rows are adjacent, which helps gzip.
+-- table_fields has the columns that row_json lacks or presents differently, which a rollback and `check` need.
 CREATE VIEW internal.next_release_rows (table_name, row_id, position, row_json, table_fields) AS
 SELECT 'books', id::text, position, to_json(book),
-  jsonb_build_object('content_notes', source.content_notes, 'reviewed_by', reviewed_by)
+  jsonb_build_object('content_notes', source.content_notes, 'reviewed_by', reviewed_by, 'similar_book_ids', source.similar_book_ids)
 FROM internal.published_books AS book
 JOIN (
-  SELECT id, content_notes, reviewed_by, row_number() OVER (ORDER BY tags[1] COLLATE "C", author COLLATE "C", id) - 1 AS position
+  SELECT id, content_notes, reviewed_by, similar_book_ids,
+    row_number() OVER (ORDER BY tags[1] COLLATE "C", author COLLATE "C", id) - 1 AS position
   FROM books
   WHERE published
 ) AS source USING (id)
@@ -88,9 +90,10 @@ SELECT 'wishes', wishes.id, row_number() OVER (ORDER BY position, wishes.id) - 1
   jsonb_build_object('position', position)
 FROM wishes, LATERAL (SELECT id, title, weights, excluded_tags, age_shift, opposite_wish_ids) AS wish
 UNION ALL
-SELECT 'known_titles', id::text, row_number() OVER (ORDER BY title COLLATE "C", id) - 1, to_json(known_title), '{}'
-FROM (
-  SELECT id, title, other_titles, kind, tags, internal.shorten_ids(similar_book_ids) AS similar_book_ids FROM known_titles
+SELECT 'known_titles', source.id::text, row_number() OVER (ORDER BY source.title COLLATE "C", source.id) - 1,
+  to_json(known_title), jsonb_build_object('similar_book_ids', source.similar_book_ids)
+FROM known_titles AS source, LATERAL (
+  SELECT id, title, other_titles, kind, tags, internal.shorten_ids(similar_book_ids) AS similar_book_ids
 ) AS known_title;
 
 -- Makes the stored rows of new_version current and keeps the latest 20 releases.

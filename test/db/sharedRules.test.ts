@@ -21,6 +21,16 @@ test.each(TABLE_NAMES)('a release has every field that the app knows of %s', asy
   expect(Object.keys(row_json)).toEqual(expect.arrayContaining(Object.keys(rowSchemas[tableName].fields)));
 });
 
+test.each(TABLE_NAMES)('a release keeps the values that a rollback writes back to %s', async (tableName) => {
+  const differentFields = await queryRows(`
+    SELECT DISTINCT key
+    FROM internal.served_rows JOIN (SELECT id, to_jsonb(item) AS fields FROM ${tableName} AS item OFFSET 0) AS stored
+      ON (table_name, row_id) = ('${tableName}', id::text),
+      jsonb_each(internal.get_source_fields(row_json, table_fields))
+    WHERE value IS DISTINCT FROM fields -> key`);
+  expect(differentFields).toEqual([]);
+});
+
 test('routes are generated for exactly the paths that the app suggests', async () => {
   await database.query(`
     INSERT INTO options (step, title, parent_option_ids, published)

@@ -52,7 +52,11 @@ export function buildTextIndex(paragraphs: Paragraph[]): TextIndex {
 
 /** Returns the word that contains `letterOffset`. */
 function findWordAt({ words }: TextIndex, letterOffset: number): IndexedWord | undefined {
-  const nextIndex = sortedLastIndexBy<{ letterOffset: number }>(words, { letterOffset }, (word) => word.letterOffset);
+  const nextIndex = sortedLastIndexBy<{ letterOffset: number }>(
+    words,
+    { letterOffset },
+    (word) => word.letterOffset,
+  );
   return words[nextIndex - 1];
 }
 
