@@ -58,6 +58,7 @@ END $$;
 
 -- Reverts in the tables what distinguishes undone_version from target_version, and returns the books concerned.
 -- A book that stays withdrawn is compared as it was last served, so that it cannot come back with the mistake.
+-- One that returns takes its target rows whole, and loses the quotes that were served with it since.
 CREATE FUNCTION internal.undo_release(
   undone_version integer, target_version integer, withdrawn_ids uuid[], OUT book_ids uuid[]
 ) LANGUAGE plpgsql SET search_path = public AS $$
@@ -70,7 +71,8 @@ BEGIN
     WITH last_versions AS (
       SELECT max(version) AS version, row_id AS book_id
       FROM internal.releases JOIN internal.release_rows USING (version)
-      WHERE table_name = 'books' AND row_id = ANY (withdrawn_ids::text[])
+      WHERE table_name = 'books'
+        AND row_id = ANY (ARRAY(SELECT id::text FROM internal.list_added_books(undone_version, target_version)))
       GROUP BY row_id
     ), undone AS (
       SELECT * FROM internal.release_rows WHERE version = undone_version
@@ -78,6 +80,10 @@ BEGIN
       SELECT * FROM internal.release_rows
       WHERE version = ANY (ARRAY(SELECT version FROM last_versions))
         AND (version, coalesce(row_json ->> 'book_id', row_id)) IN (TABLE last_versions)
+        AND (
+          coalesce(row_json ->> 'book_id', row_id) = ANY (withdrawn_ids::text[])
+          OR row_id NOT IN (SELECT row_id FROM internal.release_rows WHERE version = target_version)
+        )
     ), different_rows AS MATERIALIZED (
       SELECT table_name, row_id,
         internal.get_source_fields(undone.row_json, undone.table_fields) AS undone_fields,

@@ -181,6 +181,13 @@ describe.each([
   });
 });
 
+test('a book that returns on request loses the quote for which it was withdrawn', async () => {
+  await publishSql(`INSERT INTO quotes (book_id, text) VALUES (${selectBookId('Книга 1')}, 'Ошибка')`);
+  await database.runOperation(withdrawBooks, [(await database.readBook('Книга 1')).id]);
+  await rollBack({ targetVersion: 1, returnsWithdrawn: true });
+  expect(await database.runOperation(listPendingChanges)).toEqual([]);
+});
+
 test('a book marked 18+ does not return even on request', async () => {
   await publishSql(`${updateBook('published = false, age_mark = 18', 'Книга 2')}; ${MISTAKE_SQL}`);
   await rollBack({ returnsWithdrawn: true });
