@@ -107,6 +107,23 @@
     myths: >-
       У Урала свои духи: змей, который уводит золото, бабка из синего колодца и Хозяйка, чья коса звенит, как листовая медь.
 
+- id: bkhargava-grokaem-algoritmy
+  title: "Грокаем алгоритмы"
+  author: Адитья Бхаргава
+  year: 2016
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [science]
+  tags: [big_passion, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_none, hackers, mathematics, maths_physics, illustrated_book]
+  annotation: >-
+    Программист Адитья Бхаргава объясняет алгоритмы на забавных рисунках от руки и житейских задачах. Как быстрее всего угадать число, найти среди друзей своих друзей продавца манго, выменять на книгу пианино и уложить в рюкзак самое ценное? Так читатель знакомится с бинарным поиском, рекурсией, сортировкой и графами. К главам приложены упражнения и короткие программы на Python; хватит школьной алгебры и самых азов программирования.
+  hooks:
+    science: >-
+      Чтобы найти одну запись из четырёх миллиардов, хватит тридцати двух попыток. Как — поймёшь уже в первой главе.
+
 - id: brosgol-prizrak-ani
   title: "Призрак Ани"
   author: Вера Бросгол
@@ -171,6 +188,27 @@
     growing_up: >-
       Дэвид восхищается не теми, влюбляется без памяти и очень медленно учится замечать тех, кто всегда был ему верен.
 
+- id: dior-ya-kutyure
+  title: "Я — кутюрье"
+  author: Кристиан Диор
+  year: 1951
+  original_language: fr
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [real_work]
+  tags: [dreamer, big_passion, real_world, last_century, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, fashion, france, business, art_career, success_story]
+  confirmed_by: https://podpisnie.ru/books/ya-kutyur-e
+  annotation: >-
+    Застенчивый Кристиан Диор открыл свой дом моды, когда ему было за сорок, и первой же коллекцией переодел послевоенный Париж. Он сам ведёт читателя по особняку на авеню Монтень и показывает, как рождается платье: сотни набросков, пробная модель из простого полотна, выбор ткани, бесконечные примерки. Здесь есть портнихи, манекенщицы, капризные клиентки и день показа, когда хозяин прячется за занавесом и слушает зал.
+  retellings:
+    art_music: >-
+      Даже Диор перед каждой коллекцией боится, что больше ничего не придумает, и рисует, пока не появится нужная линия.
+  hooks:
+    real_work: >-
+      Между карандашной закорючкой и платьем, о котором заговорит мир, — недели работы, тысячи булавок и ужас перед показом.
+
 - id: dzherom-troe-na-chetyryokh-kolyosakh
   title: "Трое на четырёх колёсах"
   other_titles: ["Трое на велосипедах"]
@@ -211,6 +249,50 @@
       Рим сам научил этих рабов владеть мечом, чтобы они убивали друг друга на потеху. Теперь они стоят в одном строю.
     swashbuckling: >-
       Единственную тропу с Везувия стерегут римляне, позади обрыв. Спартак велит плести лестницу.
+
+- id: furkad-moya-mechta-o-zolote-i-snege
+  title: "Моя мечта о золоте и снеге"
+  author: Мартен Фуркад
+  year: 2017
+  original_language: fr
+  genre: memoir
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [sport]
+  tags: [rebel, big_passion, real_world, set_today, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, skiing, athlete_memoir, sports_career, brothers, older_brother, quitting_sport, france]
+  confirmed_by: https://beta.livelib.ru/review/1160672-moya-mechta-o-zolote-i-snege-marten-furkad
+  annotation: >-
+    Мартен Фуркад вырос в Пиренеях и пошёл в биатлон вслед за старшим братом Симоном. Подростком он уехал тренироваться далеко от дома, не выдержал, бросил, а потом вернулся. Вскоре младший начал обгонять старшего, и первая олимпийская медаль оказалась испытанием для всей семьи. Чемпион рассказывает о соперниках, о допинге в своём спорте и о том, что творится в голове, когда после бешеной гонки надо замереть и выстрелить.
+  retellings:
+    siblings: >-
+      Мартен равнялся на старшего брата, пока не обогнал его, и быть братьями им пришлось учиться заново.
+  hooks:
+    sport: >-
+      Сердце колотится после подъёма, трибуны ревут, а до пяти крошечных мишеней пятьдесят метров.
+
+- id: gelliko-tsvety-dlya-missis-kharris
+  title: "Цветы для миссис Харрис"
+  other_titles: ["Миссис Харрис едет в Париж"]
+  author: Пол Гэллико
+  year: 1958
+  original_language: en
+  series: "Миссис Харрис"
+  genre: realism
+  age: [12, 17]
+  best_age: 15
+  length: short
+  main_themes: [quiet_joys]
+  tags: [dreamer, journey, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, woman_lead, some_romance, niche, note_none, fashion, france, pursuing_dream, rich_and_poor, unlikely_friends, single_sitting]
+  confirmed_by: https://www.livelib.ru/book/1000317021-tsvety-dlya-missis-harris-pol-gelliko
+  annotation: >-
+    Лондонская уборщица миссис Харрис видит в шкафу у клиентки платье от Диора и понимает, что у неё будет такое же. Носить его некуда, стоит оно целое состояние, но она больше двух лет отказывает себе во всём и летит в Париж с пачкой денег в сумочке. В доме высокой моды гостье в потёртом пальто поначалу не рады. Там ещё не знают, как изменятся из-за неё судьбы строгой управляющей, робкого бухгалтера и лучшей манекенщицы.
+  retellings:
+    poverty: >-
+      Миссис Харрис всю жизнь моет чужие полы и не видит причины, по которой красота должна доставаться только хозяйкам.
+  hooks:
+    quiet_joys: >-
+      Уборщица в шляпке с розой приходит в самый роскошный дом Парижа и спрашивает, где тут у них платья.
 
 - id: gilyarovskiy-moskva-i-moskvichi
   title: "Москва и москвичи"
@@ -294,6 +376,27 @@
     loved_one_ill: >-
       Если твой брат или сестра кричит, убегает и не может объяснить почему, здесь это пробует объяснить их ровесник.
 
+- id: konami-milyy-dom-chi
+  title: "Милый дом Чи"
+  author: Каната Конами
+  year: 2004
+  original_language: ja
+  series: "Милый дом Чи"
+  genre: humour
+  age: [11, 14]
+  best_age: 11
+  length: short
+  main_themes: [animal_heroes]
+  tags: [joker, family_home, animals_nature, real_world, set_today, warm, funny, ends_well, easy, creature_lead, no_romance, sure_hit, graphic_novel, note_none, manga_anime, cats, japan, animal_comedy, stray_animals, simple_russian, reluctant_reader, single_sitting]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Полосатая кошечка отстаёт от мамы на прогулке, и в парке её находит маленький мальчик. Его семья живёт в доме, где животные запрещены, поэтому берёт найдёныша совсем ненадолго. Пока ей ищут хозяев, кошечка получает имя Чи, переживает купание и ветеринара, выясняет, зачем нужен лоток, и норовит усесться на окне, на виду у всех соседей. Цветная манга из крошечных глав, в которой почти всё понятно без слов.
+  hooks:
+    animal_heroes: >-
+      Ванна — ужас, ветеринар — предательство, а пакет из магазина лучше любой игрушки: мир глазами котёнка.
+    quiet_joys: >-
+      Поесть, поиграть, уснуть в самом неподходящем месте. Больше ничего не случается, и больше ничего не надо.
+
 - id: krayton-park-yurskogo-perioda
   title: "Парк юрского периода"
   author: Майкл Крайтон
@@ -331,6 +434,60 @@
   retellings:
     art_music: >-
       Юрия позвали всего лишь играть польки на чужом празднике, а он играет всерьёз, ещё не зная, кто его услышит.
+
+- id: kuprin-yu-yu
+  title: "Ю-ю"
+  author: Александр Куприн
+  original_language: ru
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [animal_friend]
+  tags: [quiet_observer, family_home, animals_nature, real_world, long_ago, warm, ends_bittersweet, easy, creature_lead, no_romance, niche, classic, note_illness, note_animal_death, cats, single_sitting, russian_classics, nature_writing]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Писатель рассказывает девочке Нике о своей кошке Ю-ю, пушистой, гордой и очень воспитанной. Она будила его по утрам, сидела ночами на столе возле рукописи и сама решала, когда пора заканчивать работу. Когда тяжело заболел маленький Коля, кошка улеглась у порога его комнаты и несла там дежурство. А однажды её попробовали позвать к телефону. Заодно рассказчик вступается за ослов, гусей и лошадей, которых зря считают глупыми.
+  hooks:
+    animal_friend: >-
+      Говорят, кошки привязываются к дому, а не к людям. Попробуй объяснить это той, что не отходит от двери больного мальчика.
+
+- id: lauveng-zavtra-ya-vsegda-byvala-lvom
+  title: "Завтра я всегда бывала львом"
+  author: Арнхильд Лаувенг
+  year: 2005
+  original_language: "no"
+  genre: memoir
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [illness_disability]
+  tags: [outsider, thinker, real_world, last_century, thoughtful, inspiring, dark, ends_well, moderate, girl_lead, no_romance, niche, true_story, note_mental_illness, note_self_harm, note_suicide, note_loved_one_death, note_bullying, note_dieting, note_violence, note_frightening, psychosis, hospital_stay, psychotherapy, mind, medicine]
+  annotation: >-
+    Норвежская школьница Арнхильд хорошо училась и хотела стать психологом, когда в коридорах появились волки, а в голове — беспощадный Капитан. Ей поставили диагноз шизофрения, и около десяти лет прошло в больницах. Книгу она пишет уже как психолог: объясняет, что означали её видения, какие поступки врачей и санитаров унижали, а какие возвращали силы. О том, как она причиняла себе вред, рассказано прямо и без прикрас.
+  retellings:
+    illness_disability: >-
+      Арнхильд не обещает, что у всех будет как у неё, но настаивает: никакой диагноз не отменяет человека и его права надеяться.
+
+- id: log-korol-govorit
+  title: "Король говорит!"
+  author: Марк Лог, Питер Конради
+  year: 2010
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [illness_disability]
+  tags: [quiet_observer, past_era, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_child_death, note_illness, note_war, stuttering, speech, stage_fright, english_history, royal_court, male_friendship, history_nonfiction, second_world_war]
+  confirmed_by: https://books.mts.ru/book/310037
+  annotation: >-
+    Герцог Йоркский заикается с детства, а выступать перед толпой — его обязанность. После многих неудач с врачами он приходит к Лайонелу Логу, австралийцу без медицинского диплома. Тот назначает ежедневные упражнения и держится с королевским сыном на равных. Через десять лет старший брат герцога отречётся от престола, а потом начнётся война, и у радиоприёмников будет ждать вся страна. Книга написана по дневникам и письмам из архива Лога.
+  retellings:
+    illness_disability: >-
+      Чудесного исцеления никто не обещает: есть час упражнений в день и человек, который не сомневается, что ты договоришь.
+    fear_courage: >-
+      Король боится микрофона так же, как школьник доски, и каждый раз всё-таки подходит к нему.
 
 - id: london-do-adama
   title: "До Адама"
@@ -371,6 +528,29 @@
     sport: >-
       Он может нокаутировать любого и, кажется, один во всём боксе не знает, что бои бывают договорными.
 
+- id: london-zov-predkov
+  title: "Зов предков"
+  author: Джек Лондон
+  year: 1903
+  original_language: en
+  genre: adventure
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [animal_heroes]
+  tags: [adventurer, animals_nature, journey, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_hunger, dogs, working_dogs, wolves, gold_rush, wilderness, polar, american_literature, single_sitting]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пёс Бэк по-королевски живёт в калифорнийской усадьбе, пока его не крадут и не продают на Север, где нашли золото и нужны ездовые собаки. Там он узнаёт, что такое дубинка, учится спать в снегу и борется за место вожака упряжки. Хозяева меняются: толковые, глупые, жестокие, и только одного из них Бэк полюбит. А из леса по ночам доносится вой, на который ему всё сильнее хочется ответить.
+  retellings:
+    animal_friend: >-
+      Бэка заставляли работать дубинкой, но невозможное он делает для человека, который просто попросил.
+  hooks:
+    animal_heroes: >-
+      Вчера он дремал у камина судьи, а сегодня впервые видит снег и узнаёт правило упряжки: кто упал, тот пропал.
+    survival: >-
+      Тысячи миль по льду, пайка сушёной рыбы и весенняя река, которая уже подтаивает под полозьями.
+
 - id: lyonnrot-kalevala
   title: "Калевала"
   author: Элиас Лённрот
@@ -410,6 +590,70 @@
     grief: >-
       Вики теряла близких не раз и знает, что по коту горюют по-настоящему, как по любому, кто много лет был рядом.
 
+- id: nadal-rafa-moya-istoriya
+  title: "Рафа. Моя история"
+  author: Рафаэль Надаль, Джон Карлин
+  year: 2011
+  original_language: en
+  genre: memoir
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [sport]
+  tags: [quiet_observer, big_passion, family_home, real_world, set_today, inspiring, ends_well, moderate, boy_lead, no_romance, niche, true_story, note_illness, sports_injury, tennis, athlete_memoir, coach, competition_nerves, lost_competition, sports_career]
+  annotation: >-
+    Рафаэль Надаль боится темноты, грозы и собак, а на корте кажется несокрушимым. Он вспоминает мяч за мячом финал Уимблдона 2008 года против Федерера и между розыгрышами рассказывает свою жизнь. В ней есть большая семья на Майорке, дядя Тони, который тренировал племянника с малых лет и почти не хвалил, и больная стопа, из-за которой всё могло кончиться в девятнадцать. Главы журналиста Джона Карлина показывают чемпиона глазами родных.
+  retellings:
+    rivalry: >-
+      Проиграв финал, Надаль долго плачет в душе, а через год выходит на тот же корт против того же соперника.
+  hooks:
+    sport: >-
+      Почти пять часов великого матча изнутри головы игрока, который запрещает себе думать о прошлом мяче.
+
+- id: nayt-lessi
+  title: "Лесси"
+  other_titles: ["Лесси возвращается домой"]
+  author: Эрик Найт
+  year: 1940
+  original_language: en
+  genre: adventure
+  age: [11, 14]
+  best_age: 11
+  length: medium
+  main_themes: [animal_friend]
+  tags: [protector, animals_nature, journey, real_world, last_century, moving, warm, gripping, ends_well, easy, creature_lead, boy_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_hunger, note_loved_one_death, pet_separation, family_money_loss, dogs]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Каждый день колли Лесси встречает Джо у школьных ворот, и по ней в йоркширском посёлке сверяют часы. Но шахта закрылась, денег в доме нет, и отец продаёт собаку герцогу. Лесси сбегает раз, другой, третий, пока её не увозят на самый север Шотландии. Оттуда до дома сотни миль: горы, озёра, реки, фермеры с ружьями и городские собаколовы. А она знает только, что близится четыре часа и пора идти за мальчиком.
+  retellings:
+    poverty: >-
+      Родители Джо сердятся и молчат о проданной собаке, потому что им так же больно, как ему.
+  hooks:
+    animal_friend: >-
+      Собаку можно продать, запереть и увезти на другой конец страны. Нельзя только объяснить ей, что она теперь чужая.
+
+- id: nyui-kak-postroit-mashinu
+  title: "Как построить машину"
+  author: Эдриан Ньюи
+  year: 2017
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_work, sport]
+  tags: [thinker, big_passion, real_world, last_century, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_alcohol, note_profanity, school_expulsion, motor_racing, inventions, physics, success_story, pursuing_dream]
+  confirmed_by: https://www.sports.ru/tribuna/blogs/driversview/3206108.html
+  annotation: >-
+    Эдриан Ньюи с детства мастерил модели гоночных машин, вылетел из школы, а стал самым успешным конструктором «Формулы-1». Свою жизнь он рассказывает по болидам, которые начертил карандашом для «Уильямса», «Макларена» и «Ред Булла». Он объясняет на рисунках, как воздух прижимает машину к трассе и как найти лазейку в правилах. Есть здесь и самая тяжёлая для него глава — о дне, когда в его машине разбился Айртон Сенна.
+  hooks:
+    real_work: >-
+      Другие читают правила, чтобы узнать, что запрещено. Ньюи читает, чтобы найти, что запретить забыли.
+    sport: >-
+      Чемпионат мира глазами человека, который выигрывает его ещё зимой, за чертёжной доской.
+    science: >-
+      Крыло поднимает самолёт в небо. Переверни его, и машина пройдёт поворот на немыслимой скорости.
+
 - id: obruchev-plutoniya
   title: "Плутония"
   author: Владимир Обручев
@@ -429,6 +673,44 @@
       Чем ниже по реке, тем древнее звери на берегах: вчера были мамонты, а скоро над лодками закружат птеродактили.
     science: >-
       Путешественники вроде бы идут в гору, а приборы уверяют, что они глубоко ниже уровня моря. И приборы исправны.
+
+- id: oima-forma-golosa
+  title: "Форма голоса"
+  author: Ёситоки Оима
+  year: 2013
+  original_language: ja
+  series: "Форма голоса"
+  standalone: false
+  genre: realism
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [bullying, guilt_conscience]
+  tags: [outsider, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, graphic_novel, note_bullying, note_discrimination, note_suicide, note_suicide_mention, note_loved_one_death, note_mental_illness, blind_deaf, hearing_loss, class_boycott, caused_harm, self_dislike, manga_anime, japan, former_bully, making_amends, reluctant_reader]
+  annotation: >-
+    Шестиклассник Сёя больше всего на свете ненавидит скуку, и глухая новенькая Сёко становится для него развлечением. Он передразнивает её и ломает слуховые аппараты, а класс смеётся. Когда приходится отвечать, все указывают на него одного, и травить начинают уже Сёю. Спустя годы, одинокий и отвыкший смотреть людям в лицо, он учит жестовый язык и идёт её искать. Начало манги, по которой снят известный фильм.
+  retellings:
+    bullying: >-
+      Травил один, смеялись почти все, учитель отворачивался, а Сёко не была виновата ни в чём.
+    guilt_conscience: >-
+      Отменить сделанное Сёя не может, зато может выучить язык, на котором с ним когда-то пытались подружиться.
+
+- id: paustovskiy-korzina-s-elovymi-shishkami
+  title: "Корзина с еловыми шишками"
+  author: Константин Паустовский
+  original_language: ru
+  genre: realism
+  age: [11, 14]
+  best_age: 11
+  length: short
+  main_themes: [art_music]
+  tags: [dreamer, past_era, real_world, long_ago, warm, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, school_curriculum, note_death, music, classical_music, single_sitting, russian_classics]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В осеннем лесу под Бергеном композитор Эдвард Григ встречает дочку лесника Дагни с корзиной шишек. Ему хочется что-нибудь ей подарить, но в карманах пусто, и он обещает подарок лет через десять. Девочка не понимает, какую вещь можно делать так долго. Проходят годы, Дагни оканчивает школу, едет погостить в столицу и белой ночью попадает на концерт в городском парке. Светлый рассказ на четверть часа.
+  hooks:
+    art_music: >-
+      Что это за подарок, который нельзя положить в карман и нельзя вручить, пока тебе не исполнится восемнадцать?
 
 - id: pettsold-kod
   title: "Код. Тайный язык информатики"
@@ -578,6 +860,25 @@
     big_questions: >-
       Что может противопоставить хозяину мира старый рыбак, у которого нет ни одного легиона?
 
+- id: sirakhama-atele-koldovskikh-kolpakov
+  title: "Ателье колдовских колпаков"
+  author: Камомэ Сирахама
+  year: 2016
+  original_language: ja
+  series: "Ателье колдовских колпаков"
+  standalone: false
+  genre: fantasy
+  age: [11, 17]
+  best_age: 13
+  length: medium
+  main_themes: [magic_school]
+  tags: [dreamer, school_life, magic_world, timeless, warm, gripping, inspiring, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, graphic_novel, manga_anime, wizard_apprentice, magic_system, witches, drawing, reluctant_reader, single_sitting]
+  annotation: >-
+    Дочка портнихи Коко обожает волшебство, но всем известно, что колдуном надо родиться. Подглядев за заезжим магом, она узнаёт тайну: заклинания не произносят, а рисуют. Коко обводит узор из книжки, купленной когда-то у незнакомца в маске, и её мама обращается в камень. Чтобы найти способ снять чары, девочка поступает в ученицы к тому самому магу, где рады ей не все. Первый том манги, похожей на старинные гравюры.
+  hooks:
+    magic_school: >-
+      Для волшебства нужны только перо, особые чернила и твёрдая рука. Именно это маги и скрывают от всего мира.
+
 - id: telgemayer-ulybka
   title: "Улыбка"
   author: Райна Телгемайер
@@ -616,3 +917,48 @@
       Родьку назначили святым, не спросив, а он хочет остаться обычным мальчишкой и имеет на это право.
     unsafe_home: >-
       Побои не становятся заботой оттого, что бьют ради спасения души, и старая учительница отказывается считать их семейным делом.
+
+- id: torvalds-just-for-fun
+  title: "Just for Fun. Рассказ нечаянного революционера"
+  other_titles: ["Ради удовольствия"]
+  author: Линус Торвальдс, Дэвид Даймонд
+  year: 2001
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [vocation, real_work]
+  tags: [thinker, outsider, big_passion, real_world, last_century, inspiring, funny, ends_well, moderate, man_lead, no_romance, niche, true_story, note_loved_one_death, note_alcohol, note_profanity, hackers, inventions, success_story]
+  confirmed_by: https://itweek.ru/themes/detail.php?ID=60723
+  annotation: >-
+    Линус Торвальдс рос в Хельсинки носатым очкариком и первые программы набирал на дедушкином компьютере. Студентом он задёрнул чёрные шторы, месяцами не вылезал из халата и нечаянно написал операционную систему. Потом выложил её в сеть бесплатно, и улучшать Linux взялись незнакомые люди со всего света. Он с насмешкой над собой вспоминает, как это вышло, и объясняет, почему лучшие вещи делаются ради удовольствия.
+  retellings:
+    vocation: >-
+      Линус не строил карьеру: он занимался тем, от чего не мог оторваться, и однажды показал результат другим.
+  hooks:
+    real_work: >-
+      Студент хотел читать университетскую почту из дома, немного увлёкся, и получилась операционная система.
+
+- id: zolya-damskoe-schaste
+  title: "Дамское счастье"
+  author: Эмиль Золя
+  year: 1883
+  original_language: fr
+  genre: romance
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_work, first_love]
+  tags: [quiet_observer, protector, big_passion, past_era, new_school_moving, real_world, long_ago, inspiring, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_suicide, note_bullying, note_hunger, note_illness, note_sexual_violence, note_sexual_content, caring_for_siblings, mocked_for_clothes, fashion, business, france, first_job, historical_romance, slow_burn, rich_and_poor, foreign_classics]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Двадцатилетняя сирота Дениза приезжает в Париж с двумя братьями и нанимается продавщицей в огромный модный магазин. Над её башмаками и причёской смеются, денег не хватает, уволить могут в любую минуту. Хозяин, Октав Муре, изобретает распродажи и витрины, от которых покупательницы теряют голову, и разоряет соседние лавки, в том числе лавку её дяди. Он уверен, что купить можно любую женщину, пока тихая Дениза не отвечает ему отказом.
+  retellings:
+    first_love: >-
+      Дениза любит человека, от которого зависит её заработок, и всё равно не соглашается на его условия.
+    early_responsibility: >-
+      После целого дня за прилавком Дениза шьёт по ночам: братьям больше не на кого рассчитывать.
+  hooks:
+    real_work: >-
+      Скидки, возврат товара, нарочно перепутанные отделы: здесь придумывают всё, из-за чего ты покупаешь лишнее.
