@@ -9,6 +9,7 @@
   length: long
   main_themes: [sport, parents_conflict]
   tags: [rebel, big_passion, real_world, last_century, set_today, inspiring, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, note_drugs, note_alcohol, note_domestic_abuse, note_illness, note_mental_illness, note_animal_death, note_profanity, imposed_career, parent_expectations, shouting_father, sports_injury, perfectionism, tennis, athlete_memoir, sports_career, lost_competition, coach, fame]
+  confirmed_by: http://www.timeout.ru/msk/artwork/215020
   annotation: >-
     Андре Агасси был первой ракеткой мира и почти всю жизнь скрывал, что ненавидит теннис. В семь лет он отбивал тысячи мячей в день из машины, которую построил отец, в тринадцать попал в академию, похожую на казарму. Он бунтовал, красил волосы, проигрывал финалы, прятал лысину под накладкой и скатился во вторую сотню рейтинга. Честный рассказ о том, как выбрать заново дело, которое за тебя выбрали другие.
   retellings:
@@ -105,7 +106,7 @@
       Чашу камнереза Данилы хвалят все, и только он сам видит, что она гладкая, ровная и неживая.
   hooks:
     myths: >-
-      У Урала свои духи: змей, который уводит золото, бабка из синего колодца и Хозяйка, чья коса звенит, как листовая медь.
+      У Урала свои духи: змей, который уводит золото, бабка из синего колодца и Хозяйка, у которой ленты в косе звенят, как листовая медь.
 
 - id: bkhargava-grokaem-algoritmy
   title: "Грокаем алгоритмы"
@@ -123,28 +124,6 @@
   hooks:
     science: >-
       Чтобы найти одну запись из четырёх миллиардов, хватит тридцати двух попыток. Как — поймёшь уже в первой главе.
-
-- id: brosgol-prizrak-ani
-  title: "Призрак Ани"
-  author: Вера Бросгол
-  year: 2011
-  original_language: en
-  genre: horror
-  age: [13, 17]
-  best_age: 14
-  length: medium
-  main_themes: [emigration, real_scare]
-  tags: [outsider, school_life, family_home, uncanny_world, set_today, gripping, scary, funny, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, note_death, note_child_death, note_alcohol, note_frightening, note_dieting, note_bullying, between_cultures, school_abroad, toxic_friendship, weight, ghosts, mild_horror, school_popularity, reluctant_reader, single_sitting, simple_russian]
-  annotation: >-
-    Аня приехала в Америку из России и очень старается сойти за свою: избавилась от акцента, стесняется маминой еды и собственной фигуры. Однажды она проваливается в старый колодец и находит там скелет, а при нём привидение девушки по имени Эмили. Мёртвая подруга подсказывает на контрольных и помогает подобраться к самому красивому парню школы. Только забота её становится всё настойчивее, а в рассказе о её гибели что-то не сходится. Комикс.
-  retellings:
-    emigration: >-
-      Аня так старательно прячет всё русское, что сторонится единственного одноклассника, который мог бы её понять.
-    controlling_relationship: >-
-      Новая подруга лучше Ани знает, что ей носить и кого любить, а услышав нет, начинает угрожать.
-  hooks:
-    real_scare: >-
-      Иметь личное привидение очень удобно, пока не попробуешь ему отказать.
 
 - id: dervili-priklyucheniya-doistoricheskogo-malchika
   title: "Приключения доисторического мальчика"
@@ -219,7 +198,7 @@
   age: [12, 17]
   best_age: 15
   length: medium
-  main_themes: [comic_trouble]
+  main_themes: [comic_trouble, voyage]
   tags: [joker, journey, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_violence, cycling, road_trip, british_humour, comic_classics, male_friendship, language_barrier]
   confirmed_by: https://github.com/ITMOPython-2022/Lab-2
   annotation: >-
@@ -240,7 +219,7 @@
   best_age: 14
   length: long
   main_themes: [injustice_repression, swashbuckling]
-  tags: [rebel, protector, past_era, hard_times, real_world, long_ago, inspiring, moving, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_war, note_persecution, note_alcohol, note_sexual_content, note_animal_death, note_suicide, ancient_rome, slavery, uprising, italy, forbidden_love, long_novel, revenge, foreign_classics]
+  tags: [rebel, protector, past_era, hard_times, real_world, long_ago, inspiring, moving, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_war, note_persecution, note_alcohol, note_sexual_content, note_animal_death, note_suicide, note_sexual_violence, ancient_rome, slavery, uprising, italy, forbidden_love, long_novel, revenge, foreign_classics]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Гладиатор Спартак завоёвывает свободу на римской арене, но своей свободы ему мало. Он готовит восстание рабов, и горстка беглецов, укрывшихся на Везувии, вырастает в армию, которая громит легион за легионом. Спартак любит знатную римлянку Валерию, а отвергнутая им гречанка Эвтибида клянётся его погубить. Большой старомодный роман с пирами, заговорами, тайными паролями и подробно описанными битвами.
@@ -386,7 +365,7 @@
   age: [11, 14]
   best_age: 11
   length: short
-  main_themes: [animal_heroes]
+  main_themes: [animal_heroes, animal_friend]
   tags: [joker, family_home, animals_nature, real_world, set_today, warm, funny, ends_well, easy, creature_lead, no_romance, sure_hit, graphic_novel, note_none, manga_anime, cats, japan, animal_comedy, stray_animals, simple_russian, reluctant_reader, single_sitting]
   confirmed_by: https://github.com/NikitaNazarov111/Business-Project
   annotation: >-
@@ -396,6 +375,8 @@
       Ванна — ужас, ветеринар — предательство, а пакет из магазина лучше любой игрушки: мир глазами котёнка.
     quiet_joys: >-
       Поесть, поиграть, уснуть в самом неподходящем месте. Больше ничего не случается, и больше ничего не надо.
+    animal_friend: >-
+      Котёнка взяли всего на несколько дней, а вся семья уже живёт по его расписанию и прячет его от соседей.
 
 - id: krayton-park-yurskogo-perioda
   title: "Парк юрского периода"
@@ -409,6 +390,7 @@
   length: long
   main_themes: [survival, science]
   tags: [thinker, protector, animals_nature, future_science, last_century, gripping, scary, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, note_death, note_child_death, note_violence, note_animal_death, note_frightening, dinosaurs, biology, disaster, jungle, hackers, evolution, hard_science_fiction]
+  confirmed_by: https://livelib.ru/review/1358359-park-yurskogo-perioda-m-krajton
   annotation: >-
     Миллионер Хэммонд вырастил на острове у берегов Коста-Рики живых динозавров и готовится открыть парк. Оценить его прилетают палеонтолог Алан Грант, его коллега Элли Сэттлер и математик Малкольм, уверенный, что такая система обязательно выйдет из-под контроля. На экскурсию берут и двоих внуков хозяина. В грозу подкупленный программист отключает защиту, и машины замирают у загона тираннозавра. Роман жёстче и подробнее фильма.
   hooks:
@@ -479,7 +461,7 @@
   best_age: 16
   length: medium
   main_themes: [illness_disability]
-  tags: [quiet_observer, past_era, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_child_death, note_illness, note_war, stuttering, speech, stage_fright, english_history, royal_court, male_friendship, history_nonfiction, second_world_war]
+  tags: [quiet_observer, past_era, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_child_death, note_illness, note_war, note_bullying, stuttering, speech, stage_fright, english_history, royal_court, male_friendship, history_nonfiction, second_world_war]
   confirmed_by: https://books.mts.ru/book/310037
   annotation: >-
     Герцог Йоркский заикается с детства, а выступать перед толпой — его обязанность. После многих неудач с врачами он приходит к Лайонелу Логу, австралийцу без медицинского диплома. Тот назначает ежедневные упражнения и держится с королевским сыном на равных. Через десять лет старший брат герцога отречётся от престола, а потом начнётся война, и у радиоприёмников будет ждать вся страна. Книга написана по дневникам и письмам из архива Лога.
@@ -561,7 +543,7 @@
   best_age: 15
   length: long
   main_themes: [myths]
-  tags: [adventurer, thinker, journey, magic_world, timeless, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, niche, verse, classic, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_abduction, note_animal_death, regional_myths, singing, witches]
+  tags: [adventurer, thinker, journey, magic_world, timeless, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, dated, verse, classic, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_abduction, note_animal_death, note_sexual_content, regional_myths, singing, witches]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     Старый певец Вяйнямёйнен умеет песней построить лодку и загнать соперника в болото. Кузнец Ильмаринен выковал небо, а теперь куёт чудесную мельницу Сампо — выкуп за невесту. Мельница достаётся Лоухи, хозяйке сумрачной Похъёлы, и герои вместе с бесшабашным Лемминкяйненом плывут её отбирать. Эпос сложен из карельских и финских народных песен: пятьдесят рун, полных заклинаний, сватовства и северного леса.
@@ -573,7 +555,7 @@
 
 - id: mayron-dyui
   title: "Дьюи. Кот из библиотеки, который потряс весь мир"
-  author: Вики Майрон
+  author: Вики Майрон, Брет Уиттер
   year: 2008
   original_language: en
   genre: memoir
@@ -582,13 +564,14 @@
   length: medium
   main_themes: [animal_friend]
   tags: [protector, animals_nature, real_world, last_century, set_today, warm, moving, ends_bittersweet, easy, woman_lead, creature_lead, no_romance, niche, true_story, note_animal_death, note_loved_one_death, note_illness, note_suicide, note_alcohol, note_animal_cruelty, cat_loss, pet_loss, cats, stray_animals, small_town, bookshop, single_mother]
+  confirmed_by: https://beta.livelib.ru/review/1199184-dyui-kot-iz-biblioteki-kotoryj-potryas-ves-mir-viki-majron
   annotation: >-
     Морозным утром библиотекарь Вики Майрон находит в ящике для возврата книг полуживого рыжего котёнка. Его называют Дьюи и оставляют жить среди стеллажей. Городок Спенсер в Айове переживает тяжёлые времена, у самой Вики болезни и разлад с дочерью-подростком, а кот каждое утро встречает посетителей у двери и безошибочно выбирает, к кому забраться на колени. Подлинная история всей его долгой жизни.
   retellings:
     animal_friend: >-
       Дьюи не совершает подвигов: он просто каждый день находит в читальном зале того, кому хуже всех.
     grief: >-
-      Вики теряла близких не раз и знает, что по коту горюют по-настоящему, как по любому, кто много лет был рядом.
+      Вики не раз теряла близких и знает, как помогает тот, кто ни о чём не спрашивает и просто сидит рядом.
 
 - id: nadal-rafa-moya-istoriya
   title: "Рафа. Моя история"
@@ -605,7 +588,7 @@
     Рафаэль Надаль боится темноты, грозы и собак, а на корте кажется несокрушимым. Он вспоминает мяч за мячом финал Уимблдона 2008 года против Федерера и между розыгрышами рассказывает свою жизнь. В ней есть большая семья на Майорке, дядя Тони, который тренировал племянника с малых лет и почти не хвалил, и больная стопа, из-за которой всё могло кончиться в девятнадцать. Главы журналиста Джона Карлина показывают чемпиона глазами родных.
   retellings:
     rivalry: >-
-      Проиграв финал, Надаль долго плачет в душе, а через год выходит на тот же корт против того же соперника.
+      Проиграв финал, Надаль долго плачет в раздевалке, а через год выходит на тот же корт против того же соперника.
   hooks:
     sport: >-
       Почти пять часов великого матча изнутри головы игрока, который запрещает себе думать о прошлом мяче.
@@ -642,7 +625,7 @@
   best_age: 16
   length: long
   main_themes: [real_work, sport]
-  tags: [thinker, big_passion, real_world, last_century, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_alcohol, note_profanity, school_expulsion, motor_racing, inventions, physics, success_story, pursuing_dream]
+  tags: [thinker, big_passion, real_world, last_century, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_alcohol, note_profanity, note_loved_one_death, school_expulsion, motor_racing, inventions, physics, success_story, pursuing_dream]
   confirmed_by: https://www.sports.ru/tribuna/blogs/driversview/3206108.html
   annotation: >-
     Эдриан Ньюи с детства мастерил модели гоночных машин, вылетел из школы, а стал самым успешным конструктором «Формулы-1». Свою жизнь он рассказывает по болидам, которые начертил карандашом для «Уильямса», «Макларена» и «Ред Булла». Он объясняет на рисунках, как воздух прижимает машину к трассе и как найти лазейку в правилах. Есть здесь и самая тяжёлая для него глава — о дне, когда в его машине разбился Айртон Сенна.
@@ -687,6 +670,7 @@
   length: medium
   main_themes: [bullying, guilt_conscience]
   tags: [outsider, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, graphic_novel, note_bullying, note_discrimination, note_suicide, note_suicide_mention, note_loved_one_death, note_mental_illness, blind_deaf, hearing_loss, class_boycott, caused_harm, self_dislike, manga_anime, japan, former_bully, making_amends, reluctant_reader]
+  confirmed_by: http://kg-portal.ru/comments/65893-manga-forma-golosa-rossijskoe-izdanie/
   annotation: >-
     Шестиклассник Сёя больше всего на свете ненавидит скуку, и глухая новенькая Сёко становится для него развлечением. Он передразнивает её и ломает слуховые аппараты, а класс смеётся. Когда приходится отвечать, все указывают на него одного, и травить начинают уже Сёю. Спустя годы, одинокий и отвыкший смотреть людям в лицо, он учит жестовый язык и идёт её искать. Начало манги, по которой снят известный фильм.
   retellings:
@@ -704,7 +688,7 @@
   best_age: 11
   length: short
   main_themes: [art_music]
-  tags: [dreamer, past_era, real_world, long_ago, warm, moving, ends_bittersweet, easy, girl_lead, no_romance, niche, classic, school_curriculum, note_death, music, classical_music, single_sitting, russian_classics]
+  tags: [dreamer, past_era, real_world, long_ago, warm, moving, ends_well, easy, girl_lead, no_romance, niche, classic, school_curriculum, note_death, music, classical_music, single_sitting, russian_classics]
   confirmed_by: https://github.com/Arailym02/Library-data-analysis-
   annotation: >-
     В осеннем лесу под Бергеном композитор Эдвард Григ встречает дочку лесника Дагни с корзиной шишек. Ему хочется что-нибудь ей подарить, но в карманах пусто, и он обещает подарок лет через десять. Девочка не понимает, какую вещь можно делать так долго. Проходят годы, Дагни оканчивает школу, едет погостить в столицу и белой ночью попадает на концерт в городском парке. Светлый рассказ на четверть часа.
@@ -789,6 +773,8 @@
   retellings:
     illness_disability: >-
       Лилиан не хочет быть только пациенткой: ей нужны улицы, платья и человек, который не говорит с ней как с больной.
+    first_love: >-
+      Клерфэ и Лилиан любят друг друга, только ему хочется строить планы, а ей дорог сегодняшний день.
   hooks:
     big_questions: >-
       Он ставит жизнь на кон ради секунд на трассе, она считает каждый оставшийся день. Кто из них понимает, сколько это стоит?
@@ -804,7 +790,7 @@
   age: [13, 17]
   best_age: 16
   length: short
-  main_themes: [illness_disability, loved_one_ill]
+  main_themes: [illness_disability]
   tags: [quiet_observer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, no_romance, niche, graphic_novel, note_illness, note_suicide_mention, note_death, dementia, grandparent_illness, friend_illness, memory_loss, male_friendship, single_sitting, reluctant_reader]
   annotation: >-
     Бывший банковский служащий Эмилио всё чаще путает прошлое с настоящим, и сын привозит его в дом престарелых. Сосед по комнате, весёлый плут, знакомит его с жильцами: одна дама уверена, что едет в Восточном экспрессе, другая весь день ищет телефон. Больше всего здесь боятся верхнего этажа, куда переводят беспомощных. Узнав, что у него болезнь Альцгеймера, Эмилио решает продержаться внизу во что бы то ни стало. Комикс на один вечер.
@@ -814,7 +800,7 @@
     loved_one_ill: >-
       Здесь нарисовано то, что видит человек, теряющий память, и его странности перестают казаться упрямством.
     friendship: >-
-      Сосед, который гордился, что ни к кому не привязан, вдруг принимается хитрить с врачами ради Эмилио.
+      Сосед Эмилио гордится тем, что ни к кому не привязан, но в комнате на двоих трудно оставаться посторонним.
 
 - id: roni-borba-za-ogon
   title: "Борьба за огонь"
@@ -826,7 +812,7 @@
   best_age: 12
   length: medium
   main_themes: [survival]
-  tags: [adventurer, protector, journey, animals_nature, past_era, real_world, long_ago, gripping, inspiring, ends_well, moderate, boy_lead, some_romance, sure_hit, classic, note_death, note_violence, note_animal_death, note_child_death, note_hunger, prehistory, wilderness, wild_animals, hunting_fishing]
+  tags: [adventurer, protector, journey, animals_nature, past_era, real_world, long_ago, gripping, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_violence, note_animal_death, note_child_death, note_hunger, prehistory, wilderness, wild_animals, hunting_fishing]
   confirmed_by: http://www.livelib.ru/review/4155724-borba-za-ogon-zhozef-ronistarshij
   annotation: >-
     Первобытное племя уламров потеряло огонь, а добывать его не умеет. Молодой охотник Нао вызывается найти новый. Тому, кто вернётся с пламенем, вождь обещает в жёны Гаммлу, поэтому в путь выходит и свирепый Агу с братьями. У Нао всего два спутника, быстроногие юноши Нам и Гав, а впереди серый медведь, тигрица, стадо мамонтов и костры людоедов. И мало украсть огонь: его надо кормить, укрывать от дождя и донести живым.
@@ -873,30 +859,12 @@
   length: medium
   main_themes: [magic_school]
   tags: [dreamer, school_life, magic_world, timeless, warm, gripping, inspiring, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, graphic_novel, manga_anime, wizard_apprentice, magic_system, witches, drawing, reluctant_reader, single_sitting]
+  confirmed_by: https://diskomir.ru/catalog/manga-atele-koldovskikh-kolpakov-tom-7/
   annotation: >-
     Дочка портнихи Коко обожает волшебство, но всем известно, что колдуном надо родиться. Подглядев за заезжим магом, она узнаёт тайну: заклинания не произносят, а рисуют. Коко обводит узор из книжки, купленной когда-то у незнакомца в маске, и её мама обращается в камень. Чтобы найти способ снять чары, девочка поступает в ученицы к тому самому магу, где рады ей не все. Первый том манги, похожей на старинные гравюры.
   hooks:
     magic_school: >-
       Для волшебства нужны только перо, особые чернила и твёрдая рука. Именно это маги и скрывают от всего мира.
-
-- id: telgemayer-ulybka
-  title: "Улыбка"
-  author: Райна Телгемайер
-  year: 2010
-  original_language: en
-  genre: memoir
-  age: [11, 14]
-  best_age: 12
-  length: medium
-  main_themes: [appearance]
-  tags: [quiet_observer, school_life, among_friends, real_world, last_century, warm, funny, inspiring, ends_well, easy, girl_lead, some_romance, sure_hit, graphic_novel, true_story, note_bullying, note_illness, feeling_ugly, changing_body, toxic_friendship, hair_and_glasses, crush_on_boy, drawing, reluctant_reader, simple_russian, single_sitting]
-  annotation: >-
-    Шестиклассница Райна бежит с подругами наперегонки, падает и остаётся без двух передних зубов. Начинаются четыре с лишним года брекетов, операций и железных конструкций, с которыми стыдно показаться в школе. А ведь есть ещё прыщи, первая влюблённость, настоящее землетрясение и подруги, чьи шутки становятся всё обиднее. Художница нарисовала этот цветной комикс о самой себе; слов в нём немного, и читается он за час.
-  retellings:
-    appearance: >-
-      Чем больше Райна занята тем, что любит, тем реже вспоминает, как выглядят её зубы.
-    friendship: >-
-      Если подругам весело, только когда тебе стыдно, можно сказать им об этом и поискать других.
 
 - id: tendryakov-chudotvornaya
   title: "Чудотворная"
