@@ -279,6 +279,31 @@
     betrayal: >-
       Маша доверилась мальчику, а он прочёл её письмо приятелям, чтобы выиграть пари. Стыдиться тут следует ему.
 
+- id: agassi-otkrovenno
+  title: "Откровенно. Автобиография"
+  author: Андре Агасси
+  year: 2009
+  original_language: en
+  genre: memoir
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [sport, parents_conflict]
+  tags: [rebel, big_passion, real_world, last_century, set_today, inspiring, gripping, thoughtful, ends_well, moderate, man_lead, some_romance, sure_hit, true_story, note_drugs, note_alcohol, note_domestic_abuse, note_illness, note_mental_illness, note_animal_death, note_profanity, imposed_career, parent_expectations, shouting_father, sports_injury, perfectionism, tennis, athlete_memoir, sports_career, lost_competition, coach, fame]
+  first_choice_for: [tennis, athlete_memoir, sport, imposed_career]
+  similar: [nadal-rafa-moya-istoriya, sharapova-neuderzhimaya, furkad-moya-mechta-o-zolote-i-snege, nayt-prodavets-obuvi, fetisov-overtaym]
+  confirmed_by: http://www.timeout.ru/msk/artwork/215020
+  annotation: >-
+    Андре Агасси был первой ракеткой мира и почти всю жизнь скрывал, что ненавидит теннис. В семь лет он отбивал тысячи мячей в день из машины, которую построил отец, в тринадцать попал в академию, похожую на казарму. Он бунтовал, красил волосы, проигрывал финалы, прятал лысину под накладкой и скатился во вторую сотню рейтинга. Честный рассказ о том, как выбрать заново дело, которое за тебя выбрали другие.
+  retellings:
+    parents_conflict: >-
+      Отец не спрашивал, хочет ли Андре играть, и на собственный ответ у чемпиона уходит больше двадцати лет.
+    rivalry: >-
+      Агасси замечает, что победа радует куда меньше, чем ранит поражение, и ищет другую причину выходить на корт.
+  hooks:
+    sport: >-
+      В финале большого турнира он молится не о победе, а о том, чтобы с головы не слетела накладка.
+
 - id: ahdie-yarost-i-rassvet
   title: "Ярость и рассвет"
   author: Рене Ахдие
@@ -757,6 +782,29 @@
     everyday_magic: >-
       Эта избушка умеет играть в догонялки, обижаться и среди ночи убегать на новое место вместе с жильцами.
 
+- id: andreev-kusaka
+  title: "Кусака"
+  author: Леонид Андреев
+  year: 1901
+  original_language: ru
+  genre: realism
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [animal_friend]
+  tags: [outsider, animals_nature, summer_holidays, real_world, long_ago, moving, thoughtful, ends_tragically, easy, creature_lead, no_romance, niche, classic, school_curriculum, note_animal_cruelty, note_alcohol, note_hunger, pet_separation, dogs, stray_animals, single_sitting, russian_classics, tearjerker]
+  first_choice_for: [stray_animals, dogs]
+  similar: [chekhov-kashtanka, troepolskiy-belyy-bim, sergienko-do-svidaniya-ovrag, nayt-lessi, andreev-petka-na-dache]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    У этой собаки нет ни имени, ни хозяина: её столько раз гнали и били, что она научилась кусать первой. Зиму она проводит под террасой пустой дачи, а весной туда приезжает семья с детьми. Гимназистке Лёле собака для начала рвёт платье, но её всё равно кормят и зовут Кусакой. День за днём она подходит на шаг ближе и впервые в жизни учится играть. Между тем лето идёт к концу. Всего несколько страниц, над которыми часто плачут.
+  retellings:
+    animal_friend: >-
+      Для дачников это летняя забава, а Кусака отдаёт им единственное, что её защищало, — своё недоверие.
+  hooks:
+    animal_heroes: >-
+      Собака, которую никогда не гладили, не умеет ласкаться и от счастья может только нелепо кувыркаться.
+
 - id: andreev-petka-na-dache
   title: "Петька на даче"
   author: Леонид Андреев
@@ -1105,6 +1153,29 @@
     survival: >-
       Река поднимается, еда кончилась, до жилья много дней пути. Вся надежда на человека, у которого нет ни карты, ни компаса.
 
+- id: astafev-kon-s-rozovoy-grivoy
+  title: "Конь с розовой гривой"
+  author: Виктор Астафьев
+  original_language: ru
+  genre: realism
+  age: [11, 14]
+  best_age: 11
+  length: short
+  main_themes: [guilt_conscience]
+  tags: [quiet_observer, family_home, summer_holidays, real_world, last_century, warm, moving, ends_well, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_loved_one_death, note_alcohol, note_domestic_abuse, note_animal_death, note_animal_cruelty, harmful_company, village, grandparents, raised_by_grandparents, lies, single_sitting, russian_classics]
+  first_choice_for: [lies, guilt_conscience]
+  similar: [astafev-vasyutkino-ozero, rasputin-uroki-frantsuzskogo, platonov-yushka, andreev-petka-na-dache, kuprin-tapyor]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Бабушка посылает внука за земляникой и обещает привезти из города пряник конём — мечту всех ребят сибирской деревни. Но соседский Санька берёт его на слабо, и собранные ягоды съедены. Тот же Санька подсказывает выход: набить туесок травой, а сверху присыпать земляникой. Бабушка ничего не замечает и увозит туесок на рынок. Теперь остаётся ждать, когда на реке покажется её лодка. Короткий рассказ из детства самого писателя.
+  retellings:
+    guilt_conscience: >-
+      Обман удался, никто ничего не заметил, и именно поэтому мальчик полночи не может уснуть.
+    peer_pressure: >-
+      Чтобы не прослыть трусом и жадиной, он высыпает приятелям все ягоды, а отвечать за это будет один.
+    family_warmth: >-
+      Бабушка умеет браниться на всю деревню, и любит она внука ничуть не тише.
+
 - id: astafev-vasyutkino-ozero
   title: "Васюткино озеро"
   author: Виктор Астафьев
@@ -1270,6 +1341,31 @@
   hooks:
     whodunit: >-
       Они прочли все детективы про отрезанный от мира остров и всё равно туда поехали. Разгадка уместится в одну короткую реплику.
+
+- id: aytmatov-pegiy-pyos
+  title: "Пегий пёс, бегущий краем моря"
+  author: Чингиз Айтматов
+  year: 1977
+  original_language: ru
+  genre: realism
+  age: [14, 17]
+  best_age: 15
+  length: short
+  main_themes: [survival, growing_up]
+  tags: [quiet_observer, journey, animals_nature, real_world, timeless, moving, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, niche, note_suicide, note_loved_one_death, note_death, note_animal_death, note_hunger, note_sexual_content, regional_myths, sea, hunting_fishing, father, moral_dilemma, ethnic_roots]
+  first_choice_for: [survival, regional_myths]
+  similar: [kheminguey-starik-i-more, aytmatov-rannie-zhuravli, london-lyubov-k-zhizni, rudashevskiy-voron, astafev-vasyutkino-ozero]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    Нивхский мальчик Кириск впервые выходит в Охотское море на промысел. С ним в лодке отец, дядя и старейшина Орган, которому всю жизнь снится прародительница рода, Рыба-женщина. День должен стать праздником, но после шторма на воду ложится такой туман, что не видно ни звёзд, ни родной сопки, похожей на пегого пса. Куда грести, неизвестно, а пресной воды остался один бочонок. Суровая повесть, переплетённая с преданиями нивхов.
+  retellings:
+    growing_up: >-
+      Кириск думал, что взрослым его сделает первая добыча, а взрослеет, глядя, как старшие делят воду.
+  hooks:
+    survival: >-
+      Четверо в лодке, туман без конца и бочонок, в котором с каждым днём плещется всё тише.
+    myths: >-
+      Нивхи рассказывают, что суша началась с гнезда, которое утка свила на воде из собственных перьев.
 
 - id: aytmatov-pervyy-uchitel
   title: "Первый учитель"

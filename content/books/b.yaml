@@ -392,6 +392,30 @@
     vocation: >-
       Ради зала Симона отказывается от обычной школы, и это решение стоит ей слёз.
 
+- id: bazhov-malakhitovaya-shkatulka
+  title: "Малахитовая шкатулка"
+  other_titles: ["Уральские сказы", "Каменный цветок", "Медной горы Хозяйка"]
+  author: Павел Бажов
+  year: 1939
+  original_language: ru
+  genre: fairy_tale
+  age: [11, 16]
+  best_age: 12
+  length: medium
+  main_themes: [myths]
+  tags: [dreamer, past_era, big_passion, magic_nearby, long_ago, thoughtful, ends_bittersweet, demanding, some_romance, niche, short_stories, classic, school_curriculum, note_death, note_loved_one_death, note_corporal_punishment, note_violence, note_persecution, note_alcohol, perfectionism, regional_myths, mountains, treasure, manual_trade, russian_classics, gold_rush]
+  first_choice_for: [regional_myths, myths]
+  similar: [gogol-vechera-na-khutore-bliz-dikanki, lavrova-kuda-skachet-petushinaya-loshad, lyonnrot-kalevala, leskov-levsha, bogatyreva-kadyn]
+  confirmed_by: https://github.com/detcorpus/detcorpus-build
+  annotation: >-
+    В уральских горах живёт Хозяйка Медной горы — то девушка в малахитовом платье, то ящерица. Она испытывает рудокопов и мастеров, и даже её подарки редко приносят покой. Степану достаётся шкатулка с украшениями, которые придутся впору одной его дочери Танюшке. Камнерез Данила готов всё бросить, лишь бы увидеть каменный цветок. Эти сказы выросли из заводских преданий и звучат как живая речь старого сторожа; читать их можно по одному.
+  retellings:
+    art_music: >-
+      Чашу камнереза Данилы хвалят все, и только он сам видит, что она гладкая, ровная и неживая.
+  hooks:
+    myths: >-
+      У Урала свои духи: змей, который уводит золото, бабка из синего колодца и Хозяйка, у которой ленты в косе звенят, как листовая медь.
+
 - id: belenkova-ya-uchus-v-chetvertom-kro
   title: "Я учусь в четвёртом КРО"
   author: Ксения Беленкова
@@ -1038,6 +1062,25 @@
       Имя пришлось отдать, но взгляд остался её собственным: пока Рашель снимает, она помнит, кто она.
     injustice_repression: >-
       Рашель ни в чём не виновата, но, чтобы уцелеть, должна отказаться от собственного имени.
+
+- id: bkhargava-grokaem-algoritmy
+  title: "Грокаем алгоритмы"
+  author: Адитья Бхаргава
+  year: 2016
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [science]
+  tags: [big_passion, real_world, timeless, inspiring, thoughtful, ends_well, moderate, no_romance, sure_hit, popular_science, note_none, hackers, mathematics, maths_physics, illustrated_book]
+  first_choice_for: [hackers]
+  similar: [pettsold-kod, torvalds-just-for-fun, orlin-matematika-s-duratskimi-risunkami, manro-a-chto-esli, singkh-kniga-shifrov]
+  annotation: >-
+    Программист Адитья Бхаргава объясняет алгоритмы на забавных рисунках от руки и житейских задачах. Как быстрее всего угадать число, найти среди друзей своих друзей продавца манго, выменять на книгу пианино и уложить в рюкзак самое ценное? Так читатель знакомится с бинарным поиском, рекурсией, сортировкой и графами. К главам приложены упражнения и короткие программы на Python; хватит школьной алгебры и самых азов программирования.
+  hooks:
+    science: >-
+      Чтобы найти одну запись из четырёх миллиардов, хватит тридцати двух попыток. Как — поймёшь уже в первой главе.
 
 - id: blayton-na-ostrove-sokrovishch
   title: "На острове сокровищ"

@@ -502,6 +502,29 @@
     fear_courage: >-
       От стыда страх не проходит. Он отступает, когда появляется один-единственный конь, ради которого хочется подойти поближе.
 
+- id: dervili-priklyucheniya-doistoricheskogo-malchika
+  title: "Приключения доисторического мальчика"
+  author: Эрнест д’Эрвильи
+  year: 1888
+  original_language: fr
+  genre: adventure
+  age: [11, 12]
+  best_age: 11
+  length: short
+  main_themes: [survival]
+  tags: [adventurer, journey, past_era, animals_nature, real_world, long_ago, gripping, inspiring, ends_well, easy, boy_lead, no_romance, niche, classic, note_death, note_child_death, note_loved_one_death, note_animal_death, note_hunger, prehistory, wilderness, hunting_fishing, single_sitting, making_amends]
+  first_choice_for: [prehistory]
+  similar: [roni-borba-za-ogon, peyver-brat-moy-volk, london-do-adama, astafev-vasyutkino-ozero, obruchev-plutoniya]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мальчику Креку доверили самое дорогое, что есть у его рода, — огонь в пещере. Он отлучается совсем ненадолго, чтобы добыть еды, а вернувшись, находит остывшую золу. В каменном веке за такое полагается смерть, но Креку позволяют уйти в лес. Впереди холод, хищники и долгий путь по реке, к людям, которые строят жилища прямо над водой. Короткая повесть о том, как жили, охотились и мастерили наши далёкие предки.
+  retellings:
+    guilt_conscience: >-
+      Одна оплошность Крека стоила роду огня, но за ней идёт целая жизнь, в которой он ещё не раз выручит других.
+  hooks:
+    survival: >-
+      Ни спичек, ни тёплого дома, ни запасов, а единственный костёр погас, и погас он из-за тебя.
+
 - id: deshner-begushchiy-v-labirinte
   title: "Бегущий в Лабиринте"
   other_titles: ["The Maze Runner"]
@@ -848,6 +871,29 @@
     family_secret: >-
       Кто платит за превращение Пипа в джентльмена и почему в доме старой невесты все часы стоят на без двадцати девять?
 
+- id: dikkens-devid-kopperfild
+  title: "Дэвид Копперфилд"
+  other_titles: ["Жизнь Дэвида Копперфилда, рассказанная им самим"]
+  author: Чарльз Диккенс
+  year: 1850
+  original_language: en
+  genre: realism
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [unsafe_home, growing_up]
+  tags: [quiet_observer, dreamer, past_era, on_their_own, family_home, real_world, long_ago, moving, warm, ends_well, demanding, boy_lead, some_romance, niche, classic, note_loved_one_death, note_child_death, note_death, note_animal_death, note_domestic_abuse, note_corporal_punishment, note_neglect, note_hunger, note_alcohol, note_illness, note_suicide_mention, note_mental_illness, abusive_stepfather, step_parent, mothers_new_partner, escaping_abuse, mother_loss, living_with_relatives, runaway, young_writer, long_novel, foreign_classics]
+  first_choice_for: [abusive_stepfather]
+  similar: [dikkens-bolshie-nadezhdy, bronte-dzheyn-eyr, malo-bez-semi, kronin-yunye-gody, gorkiy-detstvo]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    Дэвид счастливо живёт с мамой и няней, пока в доме не появляется отчим, мистер Мэрдстон, который воспитывает твёрдостью и тростью. Мальчика отсылают в скверную школу, а потом на лондонский склад мыть бутылки. Оттуда он пешком бежит в Дувр, к чудаковатой двоюродной бабушке, которой совсем не знает. Впереди дружба, ошибки в любви, козни смиренного Урии Хипа и писательство. В этот огромный роман Диккенс вложил собственное детство.
+  retellings:
+    unsafe_home: >-
+      Отчим твердит, что Дэвид дурной мальчик, но находится взрослый, который выслушает обоих и поверит ребёнку.
+    growing_up: >-
+      Дэвид восхищается не теми, влюбляется без памяти и очень медленно учится замечать тех, кто всегда был ему верен.
+
 - id: dileyni-uchenik-vedmaka
   title: "Ученик Ведьмака"
   other_titles: ["Седьмой сын"]
@@ -878,6 +924,29 @@
       Домовых здесь ловят солью и железом, а ведьм держат в ямах под решёткой. Главное — ничего не перепутать.
     great_evil: >-
       Самая страшная ведьма графства выбралась из ямы, а учителя, как назло, нет дома.
+
+- id: dior-ya-kutyure
+  title: "Я — кутюрье"
+  author: Кристиан Диор
+  year: 1951
+  original_language: fr
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [real_work]
+  tags: [dreamer, big_passion, real_world, last_century, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, fashion, france, business, art_career, success_story]
+  first_choice_for: [fashion]
+  similar: [gelliko-tsvety-dlya-missis-kharris, zolya-damskoe-schaste, smeyl-devushka-gik, nayt-prodavets-obuvi, kleon-kradi-kak-khudozhnik]
+  confirmed_by: https://podpisnie.ru/books/ya-kutyur-e
+  annotation: >-
+    Застенчивый Кристиан Диор открыл свой дом моды, когда ему было за сорок, и первой же коллекцией переодел послевоенный Париж. Он сам ведёт читателя по особняку на авеню Монтень и показывает, как рождается платье: сотни набросков, пробная модель из простого полотна, выбор ткани, бесконечные примерки. Здесь есть портнихи, манекенщицы, капризные клиентки и день показа, когда хозяин прячется за занавесом и слушает зал.
+  retellings:
+    art_music: >-
+      Даже Диор перед каждой коллекцией боится, что больше ничего не придумает, и рисует, пока не появится нужная линия.
+  hooks:
+    real_work: >-
+      Между карандашной закорючкой и платьем, о котором заговорит мир, — недели работы, тысячи булавок и ужас перед показом.
 
 - id: dodzh-serebryanye-konki
   title: "Серебряные коньки"
@@ -1863,6 +1932,29 @@
     loved_one_ill: >-
       Когда мама теряет нить разговора, она по-прежнему слышит, с каким чувством к ней обращаются.
 
+- id: dzherom-troe-na-chetyryokh-kolyosakh
+  title: "Трое на четырёх колёсах"
+  other_titles: ["Трое на велосипедах"]
+  author: Джером К. Джером
+  year: 1900
+  original_language: en
+  genre: humour
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [comic_trouble, voyage]
+  tags: [joker, journey, among_friends, real_world, long_ago, funny, warm, ends_well, moderate, man_lead, no_romance, niche, classic, note_alcohol, note_violence, cycling, road_trip, british_humour, comic_classics, male_friendship, language_barrier]
+  first_choice_for: [cycling, british_humour]
+  similar: [dzherom-troe-v-lodke, vudkhaus-familnaya-chest-vusterov, vudkhaus-polozhites-na-psmita, pratchett-kot-bez-prikras, gelliko-tsvety-dlya-missis-kharris]
+  confirmed_by: https://github.com/ITMOPython-2022/Lab-2
+  annotation: >-
+    Джей, Джордж и Гаррис решают проехать по Германии на велосипедах: один тандем и один обычный. Сначала нужно отпроситься у жён и уберечь машину от знакомого, который обожает всё разбирать и налаживать. Потом — испытать разговорник на лондонском сапожнике, вступить в бой за поливальный шланг и нарушить как можно меньше немецких правил. Герои те же, что плавали в лодке по Темзе, но история совершенно самостоятельная.
+  hooks:
+    comic_trouble: >-
+      На тандеме передний всегда уверен, что задний не крутит педали. Гаррис однажды не заметил, что сзади вообще больше нет жены.
+    voyage: >-
+      Берлин, Дрезден, Прага и Шварцвальд глазами трёх туристов, мечтающих о дороге, которая всё время идёт под гору.
+
 - id: dzherom-troe-v-lodke
   title: "Трое в лодке, не считая собаки"
   other_titles: ["Трое в одной лодке, не считая собаки"]
@@ -2032,3 +2124,25 @@
       Скрипка стала кошкой, фигуры с церковных витражей передрались, а хозяин замка в очередном роскошном халате делает вид, что ничего не заметил.
     magic_school: >-
       В замке великого чародея детей учат магии, а колдовать без присмотра запрещают. Юная ведьма объявляет ему войну.
+
+- id: dzhovanoli-spartak
+  title: "Спартак"
+  author: Рафаэлло Джованьоли
+  year: 1874
+  original_language: it
+  genre: historical
+  age: [13, 17]
+  best_age: 14
+  length: long
+  main_themes: [injustice_repression, swashbuckling]
+  tags: [rebel, protector, past_era, hard_times, real_world, long_ago, inspiring, moving, ends_tragically, demanding, man_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_violence, note_war, note_persecution, note_alcohol, note_sexual_content, note_animal_death, note_suicide, note_sexual_violence, ancient_rome, slavery, uprising, italy, forbidden_love, long_novel, revenge, foreign_classics]
+  first_choice_for: [ancient_rome, slavery, uprising]
+  similar: [satkliff-oryol-devyatogo-legiona, senkevich-kamo-gryadeshi, prus-faraon, efremov-na-krayu-oykumeny, sabatini-odisseya-kapitana-blada]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Гладиатор Спартак завоёвывает свободу на римской арене, но своей свободы ему мало. Он готовит восстание рабов, и горстка беглецов, укрывшихся на Везувии, вырастает в армию, которая громит легион за легионом. Спартак любит знатную римлянку Валерию, а отвергнутая им гречанка Эвтибида клянётся его погубить. Большой старомодный роман с пирами, заговорами, тайными паролями и подробно описанными битвами.
+  hooks:
+    injustice_repression: >-
+      Рим сам научил этих рабов владеть мечом, чтобы они убивали друг друга на потеху. Теперь они стоят в одном строю.
+    swashbuckling: >-
+      Единственную тропу с Везувия стерегут римляне, позади обрыв. Спартак велит плести лестницу.

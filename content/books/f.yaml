@@ -737,6 +737,29 @@
     intrigue: >-
       Ночная Венеция, логово в заброшенном кинотеатре и заказ на кражу: за старое деревянное крыло почему-то обещают целое состояние.
 
+- id: furkad-moya-mechta-o-zolote-i-snege
+  title: "Моя мечта о золоте и снеге"
+  author: Мартен Фуркад
+  year: 2017
+  original_language: fr
+  genre: memoir
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [sport]
+  tags: [rebel, big_passion, real_world, set_today, inspiring, ends_well, moderate, man_lead, no_romance, niche, true_story, skiing, athlete_memoir, sports_career, brothers, older_brother, quitting_sport, france]
+  first_choice_for: [athlete_memoir, skiing]
+  similar: [nadal-rafa-moya-istoriya, sharapova-neuderzhimaya, kassil-khod-beloy-korolevy, fetisov-overtaym, agassi-otkrovenno]
+  confirmed_by: https://beta.livelib.ru/review/1160672-moya-mechta-o-zolote-i-snege-marten-furkad
+  annotation: >-
+    Мартен Фуркад вырос в Пиренеях и пошёл в биатлон вслед за старшим братом Симоном. Подростком он уехал тренироваться далеко от дома, не выдержал, бросил, а потом вернулся. Вскоре младший начал обгонять старшего, и первая олимпийская медаль оказалась испытанием для всей семьи. Чемпион рассказывает о соперниках, о допинге в своём спорте и о том, что творится в голове, когда после бешеной гонки надо замереть и выстрелить.
+  retellings:
+    siblings: >-
+      Мартен равнялся на старшего брата, пока не обогнал его, и быть братьями им пришлось учиться заново.
+  hooks:
+    sport: >-
+      Сердце колотится после подъёма, трибуны ревут, а до пяти крошечных мишеней пятьдесят метров.
+
 - id: furman-saardamskiy-plotnik
   title: "Саардамский плотник"
   author: Пётр Фурман

@@ -422,6 +422,31 @@
     animal_heroes: >-
       Часть этой истории рассказывает сама кошка, и о себе она самого высокого мнения.
 
+- id: gelliko-tsvety-dlya-missis-kharris
+  title: "Цветы для миссис Харрис"
+  other_titles: ["Миссис Харрис едет в Париж"]
+  author: Пол Гэллико
+  year: 1958
+  original_language: en
+  series: "Миссис Харрис"
+  genre: realism
+  age: [12, 17]
+  best_age: 15
+  length: short
+  main_themes: [quiet_joys]
+  tags: [dreamer, journey, real_world, last_century, warm, funny, moving, ends_bittersweet, easy, woman_lead, some_romance, niche, note_none, fashion, france, pursuing_dream, rich_and_poor, unlikely_friends, single_sitting]
+  first_choice_for: [fashion]
+  similar: [dior-ya-kutyure, gelliko-tomasina, genri-dary-volkhvov, smeyl-devushka-gik, zolya-damskoe-schaste]
+  confirmed_by: https://www.livelib.ru/book/1000317021-tsvety-dlya-missis-harris-pol-gelliko
+  annotation: >-
+    Лондонская уборщица миссис Харрис видит в шкафу у клиентки платье от Диора и понимает, что у неё будет такое же. Носить его некуда, стоит оно целое состояние, но она больше двух лет отказывает себе во всём и летит в Париж с пачкой денег в сумочке. В доме высокой моды гостье в потёртом пальто поначалу не рады. Там ещё не знают, как изменятся из-за неё судьбы строгой управляющей, робкого бухгалтера и лучшей манекенщицы.
+  retellings:
+    poverty: >-
+      Миссис Харрис всю жизнь моет чужие полы и не видит причины, по которой красота должна доставаться только хозяйкам.
+  hooks:
+    quiet_joys: >-
+      Уборщица в шляпке с розой приходит в самый роскошный дом Парижа и спрашивает, где тут у них платья.
+
 - id: gemaynhart-koyot-sanrayz
   title: "Койот Санрайз. Невероятная гонка на школьном автобусе"
   author: Дэн Гемайнхарт
@@ -758,6 +783,28 @@
   hooks:
     sport: >-
       Тренер выпускает на лёд сразу пятерых русских, и соперники перестают видеть шайбу.
+
+- id: gilyarovskiy-moskva-i-moskvichi
+  title: "Москва и москвичи"
+  author: Владимир Гиляровский
+  year: 1926
+  original_language: ru
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_work]
+  tags: [adventurer, past_era, real_world, long_ago, thoughtful, funny, ends_well, moderate, man_lead, no_romance, niche, true_story, short_stories, classic, note_death, note_child_death, note_violence, note_alcohol, note_hunger, note_neglect, note_corporal_punishment, note_sexual_violence, note_suicide_mention, note_drugs, note_animal_cruelty, homelessness, russian_history, history_nonfiction, curious_facts, rich_and_poor, cooking]
+  first_choice_for: [history_nonfiction]
+  similar: [zolya-damskoe-schaste, bulgakov-zapiski-yunogo-vracha, chekhov-shvedskaya-spichka, nikulin-pochti-seryozno, shmelev-leto-gospodne]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Репортёр Владимир Гиляровский, силач по прозвищу дядя Гиляй, знал в старой Москве всех, от миллионеров до воров. Он ведёт читателя в ночлежки Хитровки, на Сухаревский рынок, где торгуют краденым и поддельным, в трактиры, бани и на пожары. Он даже спускается под землю, в трубу, где течёт река Неглинка. Очерки можно читать в любом порядке, а потом пройти по тем же улицам и поискать знакомые дома.
+  hooks:
+    real_work: >-
+      Чтобы написать заметку, этот репортёр лезет в подземную реку и идёт в притоны, куда не суётся полиция.
+    poverty: >-
+      В нескольких минутах ходьбы от купеческих пиров тысячи людей платят пятак за ночь на нарах.
 
 - id: ginzburg-krutoy-marshrut
   title: "Крутой маршрут"
@@ -1141,6 +1188,29 @@
     myths: >-
       Ведьма скачет на бурсаке над ночной степью, а нечисть посылает за тем, у кого веки опущены до самой земли.
 
+- id: gogol-zapiski-sumasshedshego
+  title: "Записки сумасшедшего"
+  author: Николай Гоголь
+  year: 1835
+  original_language: ru
+  genre: realism
+  age: [13, 17]
+  best_age: 15
+  length: short
+  main_themes: [illness_disability]
+  tags: [outsider, dreamer, past_era, real_world, long_ago, funny, dark, moving, ends_tragically, moderate, man_lead, some_romance, niche, classic, diary_form, note_mental_illness, note_violence, psychosis, unrequited_love, unreliable_narrator, saint_petersburg, russian_classics, absurd, single_sitting]
+  first_choice_for: [psychosis]
+  similar: [gogol-shinel, gogol-nos, kafka-prevrashchenie, kiz-tsvety-dlya-eldzhernona, shusterman-bezdna-chellendzhera]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Мелкий петербургский чиновник Поприщин чинит перья директору и тайно вздыхает о его дочери. Однажды на улице он слышит, как беседуют две собачки, и решает добыть их переписку. Из неё выясняется, что в директорском доме над ним смеются. А тут ещё газеты пишут, что в Испании некому занять престол. Дневник, в котором понемногу путаются мысли и даже даты, начинается как анекдот, но смеяться с каждой страницей труднее.
+  retellings:
+    loneliness: >-
+      В Поприщине все видят только мелкий чин, и некому заметить, что человеку давно нужна помощь.
+  hooks:
+    illness_disability: >-
+      Болезнь показана изнутри: окружающим всё давно ясно, а у автора дневника каждая нелепость получает стройное объяснение.
+
 - id: golden-artas
   title: "World of Warcraft. Артас. Восхождение Короля-лича"
   other_titles: ["Артас. Восхождение Короля-лича"]
@@ -1475,6 +1545,27 @@
   hooks:
     thriller: >-
       Пресс для автомобилей, затопленная шахта, аквариум с ядовитой медузой. Алексу четырнадцать, и из оружия ему выдали йо-йо.
+
+- id: gosinni-asteriks-iz-gallii
+  title: "Астерикс из Галлии"
+  other_titles: ["Астерикс и Обеликс"]
+  author: Рене Госинни, Альбер Удерзо
+  year: 1961
+  original_language: fr
+  series: "Астерикс"
+  genre: humour
+  age: [11, 15]
+  best_age: 11
+  length: short
+  main_themes: [comic_trouble]
+  tags: [joker, adventurer, past_era, magic_nearby, long_ago, funny, ends_well, easy, man_lead, no_romance, sure_hit, graphic_novel, note_abduction, ancient_rome, france, pranks, reluctant_reader, single_sitting]
+  first_choice_for: [ancient_rome, reluctant_reader]
+  similar: [gosinni-malysh-nikolya, hirsh-zabytye-legendy, oda-one-piece, pitersen-myshinaya-gvardiya, kinni-dnevnik-slabaka]
+  annotation: >-
+    Юлий Цезарь завоевал всю Галлию, кроме одной деревушки, где живут маленький хитрец Астерикс и его огромный друг Обеликс. Их секрет — зелье друида, от которого любой становится силачом. Римляне подсылают в деревню шпиона с накладными усами, а потом похищают самого друида, чтобы выведать рецепт. Астерикс отправляется в лагерь и охотно сдаётся в плен: так издеваться над легионерами гораздо удобнее. Первый альбом знаменитого комикса.
+  hooks:
+    comic_trouble: >-
+      Римляне требуют сварить им волшебное зелье. Друид не спорит, только сначала пусть сбегают за клубникой, не в сезон.
 
 - id: gosinni-malysh-nikolya
   title: "Малыш Николя"

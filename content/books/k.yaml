@@ -1498,6 +1498,30 @@
     survival: >-
       За штурвал садится пассажир, который много лет не летал, а сажать лайнер его учат по радио.
 
+- id: khigasida-pochemu-ya-prygayu
+  title: "Почему я прыгаю"
+  author: Наоки Хигасида
+  year: 2007
+  original_language: ja
+  genre: memoir
+  age: [11, 17]
+  best_age: 14
+  length: short
+  main_themes: [illness_disability, being_different]
+  tags: [outsider, quiet_observer, family_home, real_world, set_today, thoughtful, moving, ends_well, easy, boy_lead, no_romance, niche, true_story, note_child_death, note_mental_illness, autism, speech, mind, japan, single_sitting, simple_russian]
+  first_choice_for: [autism, speech]
+  similar: [heddon-ubiystvo-sobaki, maknikoll-slovno-iskra, dreyper-privet-davay-pogovorim, palasio-chudo, bobi-skafandr-i-babochka]
+  confirmed_by: https://alt.livelib.ru/review/782162-pochemu-ya-prygayu-vnutrennij-mir-13letnego-malchika-s-autizmom-naoki-higasida
+  annotation: >-
+    Японцу Наоки тринадцать лет, у него аутизм, и разговаривать ему почти не удаётся. Зато он научился составлять слова, показывая буквы на табличке. Так он отвечает на полсотни вопросов, которые люди обычно стесняются задать: почему ты не смотришь в глаза, зачем повторяешь одно и то же, правда ли любишь быть один. Каждый ответ занимает страницу или две, а между ними помещены маленькие истории, которые Наоки сочинил сам.
+  retellings:
+    illness_disability: >-
+      Тело и голос плохо слушаются Наоки, но он замечает, когда огорчает других, и просит об одном: не ставить на нём крест.
+    being_different: >-
+      Про Наоки думают, что ему лучше одному, а он любит людей и только боится им помешать.
+    loved_one_ill: >-
+      Если твой брат или сестра кричит, убегает и не может объяснить почему, здесь это пробует объяснить их ровесник.
+
 - id: khigasino-magazin-chudes-namiya
   title: "Магазин чудес «Намия»"
   author: Кэйго Хигасино
@@ -2341,6 +2365,31 @@
       Марийхе не выбирала язык, на котором ей пели колыбельные, и ни в чём не виновата. В памяти у неё остаются и те, кто помогал, не разбирая, какого она народа.
     war: >-
       Война дотягивается и туда, где не стреляют, — голодом, холодом, разлукой. Три сестры переживают её, держась друг за друга и за крошечные радости.
+
+- id: konami-milyy-dom-chi
+  title: "Милый дом Чи"
+  author: Каната Конами
+  year: 2004
+  original_language: ja
+  series: "Милый дом Чи"
+  genre: humour
+  age: [11, 14]
+  best_age: 11
+  length: short
+  main_themes: [animal_heroes, animal_friend]
+  tags: [joker, family_home, animals_nature, real_world, set_today, warm, funny, ends_well, easy, creature_lead, no_romance, sure_hit, graphic_novel, note_none, manga_anime, cats, japan, animal_comedy, stray_animals, simple_russian, reluctant_reader, single_sitting]
+  first_choice_for: [animal_heroes, cats, animal_comedy, manga_anime, simple_russian, reluctant_reader]
+  similar: [pratchett-kot-bez-prikras, sinkay-ona-i-eyo-kot, uells-kot-po-imeni-alfi, kuprin-yu-yu, gelliko-dzhenni]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Полосатая кошечка отстаёт от мамы на прогулке, и в парке её находит маленький мальчик. Его семья живёт в доме, где животные запрещены, поэтому берёт найдёныша совсем ненадолго. Пока ей ищут хозяев, кошечка получает имя Чи, переживает купание и ветеринара, выясняет, зачем нужен лоток, и норовит усесться на окне, на виду у всех соседей. Цветная манга из крошечных глав, в которой почти всё понятно без слов.
+  hooks:
+    animal_heroes: >-
+      Ванна — ужас, ветеринар — предательство, а пакет из магазина лучше любой игрушки: мир глазами котёнка.
+    quiet_joys: >-
+      Поесть, поиграть, уснуть в самом неподходящем месте. Больше ничего не случается, и больше ничего не надо.
+    animal_friend: >-
+      Котёнка взяли всего на несколько дней, а вся семья уже живёт по его расписанию и прячет его от соседей.
 
 - id: kondratev-sashka
   title: "Сашка"
@@ -3198,6 +3247,29 @@
     parents_conflict: >-
       Родители ищут, что сломалось в их удобном мальчике, а он просто растёт. Жекин роман о катастрофе — способ сказать то, что за ужином не выговаривается.
 
+- id: krayton-park-yurskogo-perioda
+  title: "Парк юрского периода"
+  author: Майкл Крайтон
+  year: 1990
+  original_language: en
+  series: "Парк юрского периода"
+  genre: science_fiction
+  age: [14, 17]
+  best_age: 15
+  length: long
+  main_themes: [survival, science]
+  tags: [thinker, protector, animals_nature, future_science, last_century, gripping, scary, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, sure_hit, note_death, note_child_death, note_violence, note_animal_death, note_frightening, dinosaurs, biology, disaster, jungle, hackers, evolution, hard_science_fiction]
+  first_choice_for: [survival, dinosaurs]
+  similar: [doyl-zateryannyy-mir, brusatti-vremya-dinozavrov, obruchev-plutoniya, veyer-marsianin, bulgakov-rokovye-yaytsa]
+  confirmed_by: https://livelib.ru/review/1358359-park-yurskogo-perioda-m-krajton
+  annotation: >-
+    Миллионер Хэммонд вырастил на острове у берегов Коста-Рики живых динозавров и готовится открыть парк. Оценить его прилетают палеонтолог Алан Грант, его коллега Элли Сэттлер и математик Малкольм, уверенный, что такая система обязательно выйдет из-под контроля. На экскурсию берут и двоих внуков хозяина. В грозу подкупленный программист отключает защиту, и машины замирают у загона тираннозавра. Роман жёстче и подробнее фильма.
+  hooks:
+    survival: >-
+      Ток в ограде пропал, связи нет, а между тобой и гостиницей несколько километров парка с тираннозавром.
+    science: >-
+      Компьютер каждый раз находит ровно столько динозавров, сколько должно быть. А если попросить его поискать побольше?
+
 - id: kress-bendi-koshmary-ozhivayut
   title: "Бенди и чернильная машина. Кошмары оживают"
   other_titles: ["Кошмары оживают"]
@@ -3798,6 +3870,45 @@
       Селу удобно иметь ведьму, на которую спишешь любую напасть. Страх делает жестокими обычных соседей, и вины Олеси в этом нет.
     heartbreak: >-
       Олеся заранее знает, что эта любовь принесёт ей горе, и всё равно о ней не жалеет.
+
+- id: kuprin-tapyor
+  title: "Тапёр"
+  author: Александр Куприн
+  year: 1900
+  original_language: ru
+  genre: realism
+  age: [11, 15]
+  best_age: 12
+  length: short
+  main_themes: [art_music]
+  tags: [dreamer, quiet_observer, big_passion, past_era, real_world, long_ago, warm, inspiring, ends_well, moderate, boy_lead, no_romance, niche, classic, school_curriculum, note_none, music, classical_music, winter_holidays, gifted, single_sitting, russian_classics, supportive_adult]
+  first_choice_for: [classical_music]
+  similar: [paustovskiy-korzina-s-elovymi-shishkami, kuprin-chudesnyy-doktor, korolenko-slepoy-muzykant, dashevskaya-okolo-muzyki, kuprin-yu-yu]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В московском доме Рудневых вот-вот начнётся ёлка, а музыканта для танцев пригласить забыли. В последнюю минуту находят Юрия Азагарова, худенького четырнадцатилетнего ученика реального училища. Старшая барышня сомневается, что такой ребёнок справится, но он садится за рояль. В разгар праздника приезжает гость с львиной гривой, перед которым все почтительно расступаются, и начинает внимательно слушать. Рассказ на двадцать минут.
+  retellings:
+    art_music: >-
+      Юрия позвали всего лишь играть польки на чужом празднике, а он играет всерьёз, ещё не зная, кто его услышит.
+
+- id: kuprin-yu-yu
+  title: "Ю-ю"
+  author: Александр Куприн
+  original_language: ru
+  genre: realism
+  age: [11, 13]
+  best_age: 11
+  length: short
+  main_themes: [animal_friend]
+  tags: [quiet_observer, family_home, animals_nature, real_world, long_ago, warm, ends_bittersweet, easy, creature_lead, no_romance, niche, classic, note_illness, note_animal_death, cats, single_sitting, russian_classics, nature_writing]
+  first_choice_for: [cats]
+  similar: [gelliko-tomasina, chekhov-kashtanka, konami-milyy-dom-chi, kuprin-tapyor, pratchett-kot-bez-prikras]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Писатель рассказывает девочке Нике о своей кошке Ю-ю, пушистой, гордой и очень воспитанной. Она будила его по утрам, сидела ночами на столе возле рукописи и сама решала, когда пора заканчивать работу. Когда тяжело заболел маленький Коля, кошка улеглась у порога его комнаты и несла там дежурство. А однажды её попробовали позвать к телефону. Заодно рассказчик вступается за ослов, гусей и лошадей, которых зря считают глупыми.
+  hooks:
+    animal_friend: >-
+      Говорят, кошки привязываются к дому, а не к людям. Попробуй объяснить это той, что не отходит от двери больного мальчика.
 
 - id: kurilov-odin-v-okeane
   title: "Один в океане"

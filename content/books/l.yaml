@@ -190,6 +190,25 @@
     animal_heroes: >-
       Волчонок ловит лосося, как гризли, и встаёт на задние лапы, как гризли. Осталось выяснить, как живут волки — те самые, что оставили его умирать.
 
+- id: lauveng-zavtra-ya-vsegda-byvala-lvom
+  title: "Завтра я всегда бывала львом"
+  author: Арнхильд Лаувенг
+  year: 2005
+  original_language: "no"
+  genre: memoir
+  age: [16, 17]
+  best_age: 17
+  length: medium
+  main_themes: [illness_disability]
+  tags: [outsider, thinker, real_world, last_century, thoughtful, inspiring, dark, ends_well, moderate, girl_lead, no_romance, niche, true_story, note_mental_illness, note_self_harm, note_suicide, note_loved_one_death, note_bullying, note_dieting, note_violence, note_frightening, psychosis, hospital_stay, psychotherapy, mind, medicine]
+  first_choice_for: [psychosis]
+  similar: [shusterman-bezdna-chellendzhera, zappia-ya-tebya-vydumala, saks-chelovek-kotoryy-prinyal-zhenu, khigasida-pochemu-ya-prygayu, frankl-skazat-zhizni-da]
+  annotation: >-
+    Норвежская школьница Арнхильд хорошо училась и хотела стать психологом, когда в коридорах появились волки, а в голове — беспощадный Капитан. Ей поставили диагноз шизофрения, и около десяти лет прошло в больницах. Книгу она пишет уже как психолог: объясняет, что означали её видения, какие поступки врачей и санитаров унижали, а какие возвращали силы. О том, как она причиняла себе вред, рассказано прямо и без прикрас.
+  retellings:
+    illness_disability: >-
+      Арнхильд не обещает, что у всех будет как у неё, но настаивает: никакой диагноз не отменяет человека и его права надеяться.
+
 - id: lavkraft-khrebty-bezumiya
   title: "Хребты безумия"
   author: Говард Лавкрафт
@@ -1304,6 +1323,28 @@
     myths: >-
       Старая легенда о котле, который поднимает мёртвых, оказалась правдой, и могильщице прибавилось работы.
 
+- id: log-korol-govorit
+  title: "Король говорит!"
+  author: Марк Лог, Питер Конради
+  year: 2010
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [illness_disability]
+  tags: [quiet_observer, past_era, real_world, last_century, inspiring, thoughtful, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_death, note_loved_one_death, note_child_death, note_illness, note_war, note_bullying, stuttering, speech, stage_fright, english_history, royal_court, male_friendship, history_nonfiction, second_world_war]
+  first_choice_for: [stuttering, speech]
+  similar: [vuychich-zhizn-bez-granits, bobi-skafandr-i-babochka, keller-istoriya-moey-zhizni, saks-chelovek-kotoryy-prinyal-zhenu, marshall-ya-umeyu-prygat-cherez-luzhi]
+  confirmed_by: https://books.mts.ru/book/310037
+  annotation: >-
+    Герцог Йоркский заикается с детства, а выступать перед толпой — его обязанность. После многих неудач с врачами он приходит к Лайонелу Логу, австралийцу без медицинского диплома. Тот назначает ежедневные упражнения и держится с королевским сыном на равных. Через десять лет старший брат герцога отречётся от престола, а потом начнётся война, и у радиоприёмников будет ждать вся страна. Книга написана по дневникам и письмам из архива Лога.
+  retellings:
+    illness_disability: >-
+      Чудесного исцеления никто не обещает: есть час упражнений в день и человек, который не сомневается, что ты договоришь.
+    fear_courage: >-
+      Король боится микрофона так же, как школьник доски, и каждый раз всё-таки подходит к нему.
+
 - id: loginov-klyuch-ot-goroda-antonovska
   title: "Ключ от города Антоновска"
   author: Михаил Логинов
@@ -1421,6 +1462,29 @@
     animal_heroes: >-
       Север глазами волчонка: огонь кусается, люди — боги, а закон один — ешь, или съедят тебя.
 
+- id: london-do-adama
+  title: "До Адама"
+  author: Джек Лондон
+  year: 1907
+  original_language: en
+  genre: adventure
+  age: [12, 16]
+  best_age: 13
+  length: short
+  main_themes: [survival]
+  tags: [adventurer, animals_nature, past_era, real_world, long_ago, gripping, thoughtful, ends_bittersweet, moderate, boy_lead, some_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_violence, note_domestic_abuse, note_animal_death, note_neglect, abusive_stepfather, prehistory, evolution, wilderness, male_friendship, american_literature]
+  first_choice_for: [prehistory]
+  similar: [roni-borba-za-ogon, london-zov-predkov, london-belyy-klyk, peyver-brat-moy-volk, sokolov-mify-ob-evolyutsii-cheloveka]
+  confirmed_by: https://github.com/Shchushch/find_my_book
+  annotation: >-
+    Городскому мальчику каждую ночь снится лес, которого он никогда не видел. Во сне он — Большой Зуб, собственный далёкий предок, ещё не совсем человек. Повзрослев, рассказчик складывает обрывки снов в историю: как отчим выгнал его из гнезда, как он нашёл пещеру и друга Вислоухого, как они случайно переплыли реку на бревне. Рядом бродит саблезубый тигр, в племени лютует Красный Глаз, а из-за леса приходят Люди Огня с луками.
+  retellings:
+    friendship: >-
+      Слова для дружбы ещё не придуманы, а один перепуганный подросток уже остаётся под стрелами рядом с раненым другим.
+  hooks:
+    survival: >-
+      Почему нам снится, будто мы падаем? Рассказчик знает: он помнит, каково спать на дереве, когда внизу ждёт хищник.
+
 - id: london-lyubov-k-zhizni
   title: "Любовь к жизни"
   author: Джек Лондон
@@ -1443,6 +1507,26 @@
   hooks:
     survival: >-
       Человек уже не может идти, волк уже не может прыгнуть. Оба ползут и ждут, кто сдастся первым.
+
+- id: london-lyutyy-zver
+  title: "Лютый зверь"
+  author: Джек Лондон
+  year: 1911
+  original_language: en
+  genre: realism
+  age: [12, 17]
+  best_age: 14
+  length: short
+  main_themes: [sport]
+  tags: [rebel, quiet_observer, big_passion, real_world, long_ago, gripping, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_violence, note_loved_one_death, combat_sports, sports_career, fame, lies, single_sitting, american_literature]
+  first_choice_for: [combat_sports]
+  similar: [london-zov-predkov, london-morskoy-volk, sharenou-bokserskiy-klub, agassi-otkrovenno, kassil-vratar-respubliki]
+  confirmed_by: library-lists
+  annotation: >-
+    Пат Глендон вырос в горной глуши, где отец, старый боксёр, сделал из него идеального бойца. Он не пьёт, любит стихи и укладывает соперников так быстро, что публика не успевает сесть. Газеты зовут его лютым зверем, а менеджер Стюбнер богатеет, скрывая от него, что вокруг ринга всё продаётся. Однажды журналистка Мод Сенгстер заранее называет Пату раунд, в котором кончится его следующий бой. Откуда ей это знать?
+  hooks:
+    sport: >-
+      Он может нокаутировать любого и, кажется, один во всём боксе не знает, что бои бывают договорными.
 
 - id: london-morskoy-volk
   title: "Морской волк"
@@ -1468,6 +1552,31 @@
       Утром ты пассажир с журналом, вечером чистишь картошку на шхуне, идущей к берегам Японии, и кок точит нож, глядя на тебя.
     survival: >-
       Кабинетному человеку придётся править шлюпкой в шторм и строить хижину на пустом острове.
+
+- id: london-zov-predkov
+  title: "Зов предков"
+  author: Джек Лондон
+  year: 1903
+  original_language: en
+  genre: adventure
+  age: [11, 17]
+  best_age: 13
+  length: short
+  main_themes: [animal_heroes]
+  tags: [adventurer, animals_nature, journey, real_world, long_ago, gripping, moving, ends_bittersweet, moderate, creature_lead, no_romance, sure_hit, classic, note_death, note_loved_one_death, note_animal_death, note_animal_cruelty, note_violence, note_hunger, dogs, working_dogs, wolves, gold_rush, wilderness, polar, american_literature, single_sitting]
+  first_choice_for: [dogs, animal_heroes, gold_rush, working_dogs]
+  similar: [london-belyy-klyk, london-lyubov-k-zhizni, nayt-lessi, kervud-brodyagi-severa, peyver-brat-moy-volk]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Пёс Бэк по-королевски живёт в калифорнийской усадьбе, пока его не крадут и не продают на Север, где нашли золото и нужны ездовые собаки. Там он узнаёт, что такое дубинка, учится спать в снегу и борется за место вожака упряжки. Хозяева меняются: толковые, глупые, жестокие, и только одного из них Бэк полюбит. А из леса по ночам доносится вой, на который ему всё сильнее хочется ответить.
+  retellings:
+    animal_friend: >-
+      Бэка заставляли работать дубинкой, но невозможное он делает для человека, который просто попросил.
+  hooks:
+    animal_heroes: >-
+      Вчера он дремал у камина судьи, а сегодня впервые видит снег и узнаёт правило упряжки: кто упал, тот пропал.
+    survival: >-
+      Тысячи миль по льду, пайка сушёной рыбы и весенняя река, которая уже подтаивает под полозьями.
 
 - id: lor-ya-chetvyortyy
   title: "Я — четвёртый"
@@ -1801,6 +1910,28 @@
   hooks:
     first_love: >-
       Фальшивый роман Элиза готовит как доклад, с презентацией. Поездки по Пекину за спиной у красавца актёра в слайдах выглядели безопаснее.
+
+- id: lyonnrot-kalevala
+  title: "Калевала"
+  author: Элиас Лённрот
+  year: 1835
+  original_language: fi
+  genre: fairy_tale
+  age: [13, 17]
+  best_age: 15
+  length: long
+  main_themes: [myths]
+  tags: [adventurer, thinker, journey, magic_world, timeless, thoughtful, ends_bittersweet, demanding, man_lead, some_romance, dated, verse, classic, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_sexual_violence, note_abduction, note_animal_death, note_sexual_content, regional_myths, singing, witches]
+  first_choice_for: [regional_myths]
+  similar: [bazhov-malakhitovaya-shkatulka, geyman-skandinavskie-bogi, kun-legendy-i-mify-drevney-gretsii, bogatyreva-kadyn, lavrova-kuda-skachet-petushinaya-loshad]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Старый певец Вяйнямёйнен умеет песней построить лодку и загнать соперника в болото. Кузнец Ильмаринен выковал небо, а теперь куёт чудесную мельницу Сампо — выкуп за невесту. Мельница достаётся Лоухи, хозяйке сумрачной Похъёлы, и герои вместе с бесшабашным Лемминкяйненом плывут её отбирать. Эпос сложен из карельских и финских народных песен: пятьдесят рун, полных заклинаний, сватовства и северного леса.
+  hooks:
+    myths: >-
+      Здесь сражаются песнями, а чтобы унять кровь, надо знать, откуда родом железо. Этими рунами зачитывался молодой Толкин.
+    quest: >-
+      Певец, кузнец и задира плывут на север за мельницей, которая сама мелет муку, соль и деньги.
 
 - id: lyu-betmen-nochnoy-brodyaga
   title: "Бэтмен. Ночной бродяга"

@@ -630,6 +630,28 @@
     magic_love: >-
       Туман, мокрые ели и сосед по парте, которому уже очень давно семнадцать. Он честно предупреждает, что от него лучше держаться подальше.
 
+- id: mayron-dyui
+  title: "Дьюи. Кот из библиотеки, который потряс весь мир"
+  author: Вики Майрон, Брет Уиттер
+  year: 2008
+  original_language: en
+  genre: memoir
+  age: [13, 17]
+  best_age: 15
+  length: medium
+  main_themes: [animal_friend]
+  tags: [protector, animals_nature, real_world, last_century, set_today, warm, moving, ends_bittersweet, easy, woman_lead, creature_lead, no_romance, niche, true_story, note_animal_death, note_loved_one_death, note_illness, note_suicide, note_alcohol, note_animal_cruelty, cat_loss, pet_loss, cats, stray_animals, small_town, bookshop, single_mother]
+  first_choice_for: [animal_friend, cats]
+  similar: [bouen-kot-po-imeni-bob, arikava-khroniki-stranstvuyushchego-kota, uells-kot-po-imeni-alfi, gelliko-tomasina, sinkay-ona-i-eyo-kot]
+  confirmed_by: https://beta.livelib.ru/review/1199184-dyui-kot-iz-biblioteki-kotoryj-potryas-ves-mir-viki-majron
+  annotation: >-
+    Морозным утром библиотекарь Вики Майрон находит в ящике для возврата книг полуживого рыжего котёнка. Его называют Дьюи и оставляют жить среди стеллажей. Городок Спенсер в Айове переживает тяжёлые времена, у самой Вики болезни и разлад с дочерью-подростком, а кот каждое утро встречает посетителей у двери и безошибочно выбирает, к кому забраться на колени. Подлинная история всей его долгой жизни.
+  retellings:
+    animal_friend: >-
+      Дьюи не совершает подвигов: он просто каждый день находит в читальном зале того, кому хуже всех.
+    grief: >-
+      Вики не раз теряла близких и знает, как помогает тот, кто ни о чём не спрашивает и просто сидит рядом.
+
 - id: melvill-mobi-dik
   title: "Моби Дик, или Белый Кит"
   other_titles: ["Моби Дик"]

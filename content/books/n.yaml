@@ -23,6 +23,28 @@
     sport: >-
       Главная партия Лужина написана как музыка, и следить за ней можно, даже не умея играть.
 
+- id: nadal-rafa-moya-istoriya
+  title: "Рафа. Моя история"
+  author: Рафаэль Надаль, Джон Карлин
+  year: 2011
+  original_language: en
+  genre: memoir
+  age: [12, 17]
+  best_age: 15
+  length: medium
+  main_themes: [sport]
+  tags: [quiet_observer, big_passion, family_home, real_world, set_today, inspiring, ends_well, moderate, boy_lead, no_romance, niche, true_story, note_illness, sports_injury, tennis, athlete_memoir, coach, competition_nerves, lost_competition, sports_career]
+  first_choice_for: [tennis, athlete_memoir]
+  similar: [agassi-otkrovenno, sharapova-neuderzhimaya, furkad-moya-mechta-o-zolote-i-snege, fetisov-overtaym, grills-gryaz-pot-i-slezy]
+  annotation: >-
+    Рафаэль Надаль боится темноты, грозы и собак, а на корте кажется несокрушимым. Он вспоминает мяч за мячом финал Уимблдона 2008 года против Федерера и между розыгрышами рассказывает свою жизнь. В ней есть большая семья на Майорке, дядя Тони, который тренировал племянника с малых лет и почти не хвалил, и больная стопа, из-за которой всё могло кончиться в девятнадцать. Главы журналиста Джона Карлина показывают чемпиона глазами родных.
+  retellings:
+    rivalry: >-
+      Проиграв финал, Надаль долго плачет в раздевалке, а через год выходит на тот же корт против того же соперника.
+  hooks:
+    sport: >-
+      Почти пять часов великого матча изнутри головы игрока, который запрещает себе думать о прошлом мяче.
+
 - id: nagibin-ekho
   title: "Эхо"
   author: Юрий Нагибин
@@ -74,6 +96,30 @@
   hooks:
     everyday_magic: >-
       В тихую букинистическую лавку входит полосатый кот, хамит хозяину и ведёт его сквозь заднюю стену спасать книги.
+
+- id: nayt-lessi
+  title: "Лесси"
+  other_titles: ["Лесси возвращается домой"]
+  author: Эрик Найт
+  year: 1940
+  original_language: en
+  genre: adventure
+  age: [11, 14]
+  best_age: 11
+  length: medium
+  main_themes: [animal_friend]
+  tags: [protector, animals_nature, journey, real_world, last_century, moving, warm, gripping, ends_well, easy, creature_lead, boy_lead, no_romance, sure_hit, classic, note_animal_death, note_animal_cruelty, note_hunger, note_loved_one_death, pet_separation, family_money_loss, dogs]
+  first_choice_for: [dogs, pet_separation, animal_friend]
+  similar: [london-zov-predkov, london-belyy-klyk, troepolskiy-belyy-bim, kemeron-put-domoy, chekhov-kashtanka]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Каждый день колли Лесси встречает Джо у школьных ворот, и по ней в йоркширском посёлке сверяют часы. Но шахта закрылась, денег в доме нет, и отец продаёт собаку герцогу. Лесси сбегает раз, другой, третий, пока её не увозят на самый север Шотландии. Оттуда до дома сотни миль: горы, озёра, реки, фермеры с ружьями и городские собаколовы. А она знает только, что близится четыре часа и пора идти за мальчиком.
+  retellings:
+    poverty: >-
+      Родители Джо сердятся и молчат о проданной собаке, потому что им так же больно, как ему.
+  hooks:
+    animal_friend: >-
+      Собаку можно продать, запереть и увезти на другой конец страны. Нельзя только объяснить ей, что она теперь чужая.
 
 - id: nayt-prodavets-obuvi
   title: "Продавец обуви"
@@ -873,3 +919,27 @@
       Склеить маму с папой не выходит ни у кого из троих детей, да это и не их работа. Семья получается новая, странная на вид, и жить в ней, само собой, можно.
     siblings: >-
       Трое детей мешают друг другу на каждом шагу, зато, когда взрослым не до них, только брат или сестра понимает всё без объяснений.
+
+- id: nyui-kak-postroit-mashinu
+  title: "Как построить машину"
+  author: Эдриан Ньюи
+  year: 2017
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_work, sport]
+  tags: [thinker, big_passion, real_world, last_century, set_today, inspiring, thoughtful, ends_well, moderate, man_lead, no_romance, niche, true_story, note_death, note_alcohol, note_profanity, note_loved_one_death, school_expulsion, motor_racing, inventions, physics, success_story, pursuing_dream]
+  first_choice_for: [motor_racing]
+  similar: [stayn-iskusstvo-bega-pod-dozhdyom, torvalds-just-for-fun, nayt-prodavets-obuvi, feynman-vy-konechno-shutite, agassi-otkrovenno]
+  confirmed_by: https://www.sports.ru/tribuna/blogs/driversview/3206108.html
+  annotation: >-
+    Эдриан Ньюи с детства мастерил модели гоночных машин, вылетел из школы, а стал самым успешным конструктором «Формулы-1». Свою жизнь он рассказывает по болидам, которые начертил карандашом для «Уильямса», «Макларена» и «Ред Булла». Он объясняет на рисунках, как воздух прижимает машину к трассе и как найти лазейку в правилах. Есть здесь и самая тяжёлая для него глава — о дне, когда в его машине разбился Айртон Сенна.
+  hooks:
+    real_work: >-
+      Другие читают правила, чтобы узнать, что запрещено. Ньюи читает, чтобы найти, что запретить забыли.
+    sport: >-
+      Чемпионат мира глазами человека, который выигрывает его ещё зимой, за чертёжной доской.
+    science: >-
+      Крыло поднимает самолёт в небо. Переверни его, и машина пройдёт поворот на немыслимой скорости.

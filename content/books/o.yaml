@@ -154,6 +154,28 @@
     war: >-
       Морская война с палубы маленького шлюпа: погони, хитрости и бой с фрегатом, у которого вдвое больше пушек.
 
+- id: obruchev-plutoniya
+  title: "Плутония"
+  author: Владимир Обручев
+  year: 1924
+  original_language: ru
+  genre: science_fiction
+  age: [11, 15]
+  best_age: 13
+  length: medium
+  main_themes: [voyage]
+  tags: [thinker, adventurer, journey, animals_nature, future_science, last_century, gripping, ends_bittersweet, moderate, man_lead, no_romance, niche, classic, note_animal_death, note_abduction, note_death, dinosaurs, expedition, evolution, polar, insects, soviet_science_fiction, prehistory, hunting_fishing]
+  first_choice_for: [dinosaurs, expedition]
+  similar: [doyl-zateryannyy-mir, brusatti-vremya-dinozavrov, krayton-park-yurskogo-perioda, vern-tainstvennyy-ostrov, roni-borba-za-ogon]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В 1914 году русская экспедиция идёт через полярные льды и незаметно для себя спускается внутрь Земли. Там светит своё красноватое солнце и живут звери, давно вымершие наверху. Геолог Каштанов и его товарищи плывут по реке, словно назад во времени: сначала мамонты, потом саблезубые хищники, потом ящеры. А затем всё их имущество уносят гигантские муравьи. Роман написал знаменитый геолог, чтобы показать древний мир живым.
+  hooks:
+    voyage: >-
+      Чем ниже по реке, тем древнее звери на берегах: вчера были мамонты, а скоро над лодками закружат птеродактили.
+    science: >-
+      Путешественники вроде бы идут в гору, а приборы уверяют, что они глубоко ниже уровня моря. И приборы исправны.
+
 - id: oda-one-piece
   title: "One Piece. Большой куш"
   other_titles: ["Ван-Пис", "Ванпис"]
@@ -271,6 +293,30 @@
       День твоего рождения и номер на его часах оказываются дружественными числами. Ради таких открытий здесь откладывают ужин.
     science: >-
       Как быстро сложить все числа от одного до десяти? Домработница бьётся над этим между делами и впервые чувствует, что математика красива.
+
+- id: oima-forma-golosa
+  title: "Форма голоса"
+  author: Ёситоки Оима
+  year: 2013
+  original_language: ja
+  series: "Форма голоса"
+  standalone: false
+  genre: realism
+  age: [14, 17]
+  best_age: 15
+  length: medium
+  main_themes: [bullying, guilt_conscience]
+  tags: [outsider, school_life, real_world, set_today, moving, thoughtful, ends_bittersweet, easy, boy_lead, some_romance, teen_favourite, graphic_novel, note_bullying, note_discrimination, note_suicide, note_suicide_mention, note_loved_one_death, note_mental_illness, blind_deaf, hearing_loss, class_boycott, caused_harm, self_dislike, manga_anime, japan, former_bully, making_amends, reluctant_reader]
+  first_choice_for: [guilt_conscience, former_bully, hearing_loss, making_amends, bullying, manga_anime]
+  similar: [sinkay-tvoyo-imya, bell-superuho, palasio-chudo, zheleznikov-chuchelo, korman-restart]
+  confirmed_by: http://kg-portal.ru/comments/65893-manga-forma-golosa-rossijskoe-izdanie/
+  annotation: >-
+    Шестиклассник Сёя больше всего на свете ненавидит скуку, и глухая новенькая Сёко становится для него развлечением. Он передразнивает её и ломает слуховые аппараты, а класс смеётся. Когда приходится отвечать, все указывают на него одного, и травить начинают уже Сёю. Спустя годы, одинокий и отвыкший смотреть людям в лицо, он учит жестовый язык и идёт её искать. Начало манги, по которой снят известный фильм.
+  retellings:
+    bullying: >-
+      Травил один, смеялись почти все, учитель отворачивался, а Сёко не была виновата ни в чём.
+    guilt_conscience: >-
+      Отменить сделанное Сёя не может, зато может выучить язык, на котором с ним когда-то пытались подружиться.
 
 - id: okse-nochnoy-sadovnik
   title: "Ночной садовник"

@@ -356,6 +356,25 @@
     comic_trouble: >-
       Сэмми мечтал не выделяться, а с ним в класс явился робот, который считает себя его братом.
 
+- id: paustovskiy-korzina-s-elovymi-shishkami
+  title: "Корзина с еловыми шишками"
+  author: Константин Паустовский
+  original_language: ru
+  genre: realism
+  age: [11, 14]
+  best_age: 11
+  length: short
+  main_themes: [art_music]
+  tags: [dreamer, past_era, real_world, long_ago, warm, moving, ends_well, easy, girl_lead, no_romance, niche, classic, school_curriculum, note_death, music, classical_music, single_sitting, russian_classics]
+  first_choice_for: [classical_music]
+  similar: [kuprin-tapyor, grin-alye-parusa, korolenko-slepoy-muzykant, dashevskaya-okolo-muzyki, kuprin-chudesnyy-doktor]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    В осеннем лесу под Бергеном композитор Эдвард Григ встречает дочку лесника Дагни с корзиной шишек. Ему хочется что-нибудь ей подарить, но в карманах пусто, и он обещает подарок лет через десять. Девочка не понимает, какую вещь можно делать так долго. Проходят годы, Дагни оканчивает школу, едет погостить в столицу и белой ночью попадает на концерт в городском парке. Светлый рассказ на четверть часа.
+  hooks:
+    art_music: >-
+      Что это за подарок, который нельзя положить в карман и нельзя вручить, пока тебе не исполнится восемнадцать?
+
 - id: pauzevang-oblako
   title: "Облако"
   author: Гудрун Паузеванг
@@ -824,6 +843,26 @@
     fear_courage: >-
       Страшно бывает всем, включая взрослых, которые об этом помалкивают. Герой рассматривает свои страхи подробно, со всех сторон, и некоторые от этого делаются смешными.
 
+- id: pettsold-kod
+  title: "Код. Тайный язык информатики"
+  author: Чарльз Петцольд
+  year: 1999
+  original_language: en
+  genre: nonfiction
+  age: [13, 17]
+  best_age: 16
+  length: long
+  main_themes: [science]
+  tags: [big_passion, real_world, timeless, thoughtful, inspiring, ends_well, demanding, no_romance, niche, popular_science, note_none, hackers, ciphers, inventions, maths_physics, mathematics]
+  first_choice_for: [hackers]
+  similar: [bkhargava-grokaem-algoritmy, torvalds-just-for-fun, singkh-kniga-shifrov, mitnik-prizrak-v-seti, manro-a-chto-esli]
+  confirmed_by: https://clean-code.org/7-books-for-programmers.html
+  annotation: >-
+    Двое друзей хотят переговариваться ночью из окна в окно и берут фонарики. С этого программист Чарльз Петцольд начинает рассказ о том, как устроен компьютер. От азбуки Морзе и шрифта Брайля он переходит к лампочкам и телеграфным реле, собирает из них логические схемы, из схем — сумматор и память, а там недалеко до процессора и первых программ. Заранее знать ничего не нужно, но читать придётся по порядку и вдумчиво.
+  hooks:
+    science: >-
+      Батарейка, провод, лампочка и очень много реле: глава за главой ты собираешь в уме настоящий компьютер.
+
 - id: peyver-brat-moy-volk
   title: "Брат мой Волк"
   other_titles: ["Брат Волк"]
@@ -1046,6 +1085,27 @@
       Пока подозревают другого, молчать всё тяжелее; легче становится в ту минуту, когда всё рассказано хотя бы одному человеку.
     friendship: >-
       Смешная болтушка казалась Ане совсем неподходящей подругой, а в беде нужна как раз та, что сядет рядом и выслушает.
+
+- id: platonov-yushka
+  title: "Юшка"
+  author: Андрей Платонов
+  original_language: ru
+  genre: realism
+  age: [12, 17]
+  best_age: 13
+  length: short
+  main_themes: [being_different]
+  tags: [outsider, quiet_observer, past_era, real_world, long_ago, moving, thoughtful, ends_tragically, easy, man_lead, no_romance, niche, classic, school_curriculum, note_death, note_bullying, note_violence, note_illness, note_alcohol, physically_weak, small_town, single_sitting, russian_classics, tearjerker]
+  similar: [gogol-shinel, andreev-kusaka, kuprin-chudesnyy-doktor, garshin-signal, zheleznikov-chuchelo]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Помощника кузнеца, слабого и полуслепого Юшку, обижает весь городок. Дети бросают в него камешки, взрослые срывают на нём зло, а он не отвечает и уверяет, что люди его любят, только не умеют этого показать. Юшка годами ходит в одной одежде и не покупает даже сахара, а каждое лето на месяц уходит куда-то с накопленными деньгами. Куда и к кому, не знает никто. Рассказ в несколько страниц, написанный очень простыми словами.
+  retellings:
+    being_different: >-
+      Город считает Юшку ненужным только потому, что ничего о нём не знает и ни разу не спросил.
+  hooks:
+    big_questions: >-
+      Зачем живёт человек, над которым все смеются? У Юшки есть ответ, но он им не хвастается.
 
 - id: plungyan-pochemu-yazyki-takie-raznye
   title: "Почему языки такие разные"
@@ -1412,6 +1472,29 @@
       Крысы поумнели, взяли себе имена с консервных банок и заговорили об этике. Коту, который ведёт их дела, только этого не хватало.
     intrigue: >-
       Крысы изображают нашествие, мальчик дудит, кот считает деньги. Схема работала, пока не попался город, где уже жульничает кто-то другой.
+
+- id: pratchett-kot-bez-prikras
+  title: "Кот без прикрас"
+  other_titles: ["Кот без дураков"]
+  author: Терри Пратчетт
+  year: 1989
+  original_language: en
+  genre: humour
+  age: [11, 17]
+  best_age: 14
+  length: short
+  main_themes: [animal_friend]
+  tags: [joker, animals_nature, family_home, real_world, timeless, funny, warm, ends_well, easy, creature_lead, no_romance, niche, note_animal_death, cats, british_humour, animal_comedy, parody, single_sitting, reluctant_reader]
+  first_choice_for: [british_humour, cats, animal_comedy]
+  similar: [pratchett-izumitelnyy-moris, konami-milyy-dom-chi, bouen-kot-po-imeni-bob, dzherom-troe-v-lodke, gelliko-dzhenni]
+  confirmed_by: https://github.com/NikitaNazarov111/Business-Project
+  annotation: >-
+    Терри Пратчетт встаёт на защиту Настоящих котов — тех, у кого драные уши и кто ни за что не снялся бы в рекламе корма. Его шуточное руководство объясняет, какие они бывают, как заводятся в доме без твоего согласия, во что играют и почему всегда оказываются не с той стороны двери. Отдельно разобрано, как дать коту таблетку и как выбрать имя, которое не стыдно кричать ночью на всю улицу. Главы крошечные, открывать можно на любой.
+  hooks:
+    animal_friend: >-
+      Ты думаешь, что у тебя есть кот. У кота на этот счёт другое мнение и, возможно, ещё один дом.
+    comic_trouble: >-
+      Задача: один кот, одна таблетка, один взрослый человек с высшим образованием. Ставь на кота.
 
 - id: pratchett-malenkiy-svobodnyy-narodets
   title: "Маленький свободный народец"

@@ -245,6 +245,34 @@
     loved_one_ill: >-
       Отменить болезнь Роберт не в силах, но может приехать и остаться. Дни, которых мало, от этого не становятся менее настоящими.
 
+- id: remark-zhizn-vzaymy
+  title: "Жизнь взаймы"
+  other_titles: ["У неба любимчиков нет"]
+  author: Эрих Мария Ремарк
+  year: 1959
+  original_language: de
+  genre: romance
+  age: [15, 17]
+  best_age: 17
+  length: medium
+  main_themes: [illness_disability, big_questions]
+  tags: [adventurer, rebel, journey, big_passion, real_world, last_century, moving, thoughtful, ends_tragically, moderate, woman_lead, man_lead, much_romance, sure_hit, classic, note_death, note_loved_one_death, note_illness, note_alcohol, note_sexual_content, note_suicide_mention, death_anxiety, motor_racing, love_and_illness, fashion, france, italy, adult_literature, foreign_classics, tearjerker]
+  first_choice_for: [motor_racing, love_and_illness]
+  similar: [remark-tri-tovarishcha, remark-na-zapadnom-fronte-bez-peremen, stayn-iskusstvo-bega-pod-dozhdyom, grin-vinovaty-zvezdy, bobi-skafandr-i-babochka]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Автогонщик Клерфэ навещает друга в альпийском санатории и встречает Лилиан, больную туберкулёзом. Она знает, что времени у неё мало, и уезжает с ним вниз, к настоящей жизни: Париж, платья от лучшего кутюрье, Сицилия, Венеция. Он рискует собой на каждой трассе и тоже не привык загадывать, поэтому им легко вместе. Но чем сильнее Клерфэ любит, тем чаще говорит о доме и будущем, которого у Лилиан нет.
+  retellings:
+    illness_disability: >-
+      Лилиан не хочет быть только пациенткой: ей нужны улицы, платья и человек, который не говорит с ней как с больной.
+    first_love: >-
+      Клерфэ и Лилиан любят друг друга, только ему хочется строить планы, а ей дорог сегодняшний день.
+  hooks:
+    big_questions: >-
+      Он ставит жизнь на кон ради секунд на трассе, она считает каждый оставшийся день. Кто из них понимает, сколько это стоит?
+    sport: >-
+      Серпантины Сицилии, тысяча миль по Италии и улицы Монте-Карло — из кабины гоночной машины пятидесятых.
+
 - id: rensom-lastochki-i-amazonki
   title: "Ласточки и амазонки"
   author: Артур Рэнсом
@@ -695,6 +723,29 @@
     myths: >-
       Фейри прекрасны, бессмертны и не умеют лгать, но любая неточность в уговоре с ними обойдётся дорого.
 
+- id: roka-morshchiny
+  title: "Морщины"
+  author: Пако Рока
+  year: 2007
+  original_language: es
+  genre: realism
+  age: [13, 17]
+  best_age: 16
+  length: short
+  main_themes: [illness_disability]
+  tags: [quiet_observer, among_friends, real_world, set_today, moving, thoughtful, warm, ends_bittersweet, easy, man_lead, no_romance, niche, graphic_novel, note_illness, note_suicide_mention, note_death, dementia, grandparent_illness, friend_illness, memory_loss, male_friendship, single_sitting, reluctant_reader]
+  first_choice_for: [dementia]
+  similar: [dzhenova-navek-elis, bobi-skafandr-i-babochka, kiz-tsvety-dlya-eldzhernona, bakman-babushka-velela-klanyatsya, saks-chelovek-kotoryy-prinyal-zhenu]
+  annotation: >-
+    Бывший банковский служащий Эмилио всё чаще путает прошлое с настоящим, и сын привозит его в дом престарелых. Сосед по комнате, весёлый плут, знакомит его с жильцами: одна дама уверена, что едет в Восточном экспрессе, другая весь день ищет телефон. Больше всего здесь боятся верхнего этажа, куда переводят беспомощных. Узнав, что у него болезнь Альцгеймера, Эмилио решает продержаться внизу во что бы то ни стало. Комикс на один вечер.
+  retellings:
+    illness_disability: >-
+      Эмилио теряет слова и лица, но ему по-прежнему важно, кто сидит рядом.
+    loved_one_ill: >-
+      Здесь нарисовано то, что видит человек, теряющий память, и его странности перестают казаться упрямством.
+    friendship: >-
+      Сосед Эмилио гордится тем, что ни к кому не привязан, но в комнате на двоих трудно оставаться посторонним.
+
 - id: romanovskaya-slepaya-kuritsa
   title: "Слепая курица"
   author: Лариса Романовская
@@ -744,6 +795,28 @@
       Девятый класс: экзамены всё ближе, английский ненавистен, а жизнь и не думает подождать до лета. Вере помогает хотя бы выговориться.
     online_life: >-
       Сетевому дневнику Вера доверяет то, чего не скажет вслух ни дома, ни в классе.
+
+- id: roni-borba-za-ogon
+  title: "Борьба за огонь"
+  author: Жозеф Рони-старший
+  year: 1909
+  original_language: fr
+  genre: adventure
+  age: [11, 15]
+  best_age: 12
+  length: medium
+  main_themes: [survival]
+  tags: [adventurer, protector, journey, animals_nature, past_era, real_world, long_ago, gripping, inspiring, ends_well, moderate, boy_lead, some_romance, niche, classic, note_death, note_violence, note_animal_death, note_child_death, note_hunger, prehistory, wilderness, wild_animals, hunting_fishing]
+  first_choice_for: [prehistory, survival]
+  similar: [peyver-brat-moy-volk, london-do-adama, dervili-priklyucheniya-doistoricheskogo-malchika, obruchev-plutoniya, doyl-zateryannyy-mir]
+  confirmed_by: http://www.livelib.ru/review/4155724-borba-za-ogon-zhozef-ronistarshij
+  annotation: >-
+    Первобытное племя уламров потеряло огонь, а добывать его не умеет. Молодой охотник Нао вызывается найти новый. Тому, кто вернётся с пламенем, вождь обещает в жёны Гаммлу, поэтому в путь выходит и свирепый Агу с братьями. У Нао всего два спутника, быстроногие юноши Нам и Гав, а впереди серый медведь, тигрица, стадо мамонтов и костры людоедов. И мало украсть огонь: его надо кормить, укрывать от дождя и донести живым.
+  hooks:
+    survival: >-
+      Три человека, дубины и копья против всего каменного века. А нести домой придётся то, что гаснет от любого дождя.
+    rivalry: >-
+      За огнём ушли два отряда, и встреча с соплеменниками может оказаться страшнее встречи с тигром.
 
 - id: rostan-sirano-de-berzherak
   title: "Сирано де Бержерак"

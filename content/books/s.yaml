@@ -940,6 +940,32 @@
     quest: >-
       Бывший каторжник с летучей мышью на плече везёт юную правительницу к жениху через земли, где её поджидают убийцы. Говорит он мало, промахивается ещё реже.
 
+- id: senkevich-kamo-gryadeshi
+  title: "Камо грядеши"
+  other_titles: ["Quo vadis", "Куда идёшь"]
+  author: Генрик Сенкевич
+  year: 1896
+  original_language: pl
+  genre: historical
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [injustice_repression, first_love]
+  tags: [protector, past_era, hard_times, real_world, long_ago, moving, thoughtful, dark, ends_bittersweet, demanding, man_lead, girl_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_child_death, note_suicide, note_violence, note_persecution, note_abduction, note_sexual_violence, note_sexual_content, note_alcohol, note_animal_death, ancient_rome, faith, historical_romance, royal_court, italy, slavery, nobel_laureates, long_novel, foreign_classics]
+  first_choice_for: [ancient_rome, faith]
+  similar: [dzhovanoli-spartak, prus-faraon, satkliff-oryol-devyatogo-legiona, bulgakov-master-i-margarita, efremov-na-krayu-oykumeny]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Молодой патриций Марк Виниций влюбляется в заложницу Лигию и решает забрать её, как забирают вещь. Девушка исчезает, а поиски приводят его на тайные собрания христиан, где всё, к чему он привык, ничего не стоит. Тем временем император Нерон мечтает увидеть горящий город, чтобы сочинить о нём стихи. Когда Рим вспыхнет, понадобятся виноватые, и даже остроумный Петроний, дядя Виниция и любимец двора, окажется в опасности.
+  retellings:
+    first_love: >-
+      Виниций может приказать, купить, увести силой, и всё это только отдаляет Лигию: меняться придётся ему самому.
+  hooks:
+    injustice_repression: >-
+      Рим сгорел, толпа требует виновных, и Нерон выбирает тех, кто не станет защищаться.
+    big_questions: >-
+      Что может противопоставить хозяину мира старый рыбак, у которого нет ни одного легиона?
+
 - id: sent-ekzyuperi-malenkiy-prints
   title: "Маленький принц"
   author: Антуан де Сент-Экзюпери
@@ -2259,6 +2285,28 @@
   hooks:
     magic_love: >-
       Они просыпаются в телах друг друга и ругаются в заметках на телефоне. Как найти того, кого знаешь изнутри, если из памяти стирается даже имя?
+
+- id: sirakhama-atele-koldovskikh-kolpakov
+  title: "Ателье колдовских колпаков"
+  author: Камомэ Сирахама
+  year: 2016
+  original_language: ja
+  series: "Ателье колдовских колпаков"
+  standalone: false
+  genre: fantasy
+  age: [11, 17]
+  best_age: 13
+  length: medium
+  main_themes: [magic_school]
+  tags: [dreamer, school_life, magic_world, timeless, warm, gripping, inspiring, ends_bittersweet, easy, girl_lead, no_romance, sure_hit, graphic_novel, manga_anime, wizard_apprentice, magic_system, witches, drawing, reluctant_reader, single_sitting]
+  first_choice_for: [manga_anime, wizard_apprentice]
+  similar: [kadono-vedmina-sluzhba-dostavki, arakava-stalnoy-alhimik, midorikava-tetrad-druzhby-natsume, dzhons-zakoldovannaya-zhizn, pratchett-malenkiy-svobodnyy-narodets]
+  confirmed_by: https://diskomir.ru/catalog/manga-atele-koldovskikh-kolpakov-tom-7/
+  annotation: >-
+    Дочка портнихи Коко обожает волшебство, но всем известно, что колдуном надо родиться. Подглядев за заезжим магом, она узнаёт тайну: заклинания не произносят, а рисуют. Коко обводит узор из книжки, купленной когда-то у незнакомца в маске, и её мама обращается в камень. Чтобы найти способ снять чары, девочка поступает в ученицы к тому самому магу, где рады ей не все. Первый том манги, похожей на старинные гравюры.
+  hooks:
+    magic_school: >-
+      Для волшебства нужны только перо, особые чернила и твёрдая рука. Именно это маги и скрывают от всего мира.
 
 - id: skhap-lampyoshka
   title: "Лампёшка"

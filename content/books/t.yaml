@@ -229,6 +229,28 @@
     intrigue: >-
       Как блистать в Лондоне, держать выезд и давать обеды, не имея никакого дохода? Бекки Шарп знает способ, и платить будут другие.
 
+- id: tendryakov-chudotvornaya
+  title: "Чудотворная"
+  author: Владимир Тендряков
+  year: 1958
+  original_language: ru
+  genre: realism
+  age: [14, 17]
+  best_age: 14
+  length: short
+  main_themes: [parents_conflict]
+  tags: [rebel, family_home, real_world, last_century, dark, thoughtful, ends_bittersweet, moderate, boy_lead, no_romance, dated, note_suicide, note_domestic_abuse, note_corporal_punishment, note_bullying, note_alcohol, note_illness, religious_family, abusive_mother, faith, village, soviet_life, supportive_adult]
+  first_choice_for: [religious_family]
+  similar: [tendryakov-vesennie-perevertyshi, tendryakov-noch-posle-vypuska, zheleznikov-chuchelo, vestover-uchenitsa, aytmatov-pervyy-uchitel]
+  confirmed_by: https://github.com/maslinych/childlit-rus
+  annotation: >-
+    Деревенский школьник Родька Гуляев выкапывает на берегу реки старую икону, которую считали чудотворной. Теперь для старух он божий избранник: в дом идут паломники, бабка силой заставляет носить крест, а ребята смеются. Учительница Прасковья Петровна пытается отстоять мальчика, но его самого почти никто не спрашивает. Повесть написана в годы советской борьбы с религией, и автор целиком на стороне школы.
+  retellings:
+    parents_conflict: >-
+      Родьку назначили святым, не спросив, а он хочет остаться обычным мальчишкой и имеет на это право.
+    unsafe_home: >-
+      Побои не становятся заботой оттого, что бьют ради спасения души, и старая учительница отказывается считать их семейным делом.
+
 - id: tendryakov-noch-posle-vypuska
   title: "Ночь после выпуска"
   author: Владимир Тендряков
@@ -1044,6 +1066,30 @@
   hooks:
     whodunit: >-
       Гость отравлен в запертой столовой, десерт готовил Сет. Подозреваемых волшебников полон отель, а верит поварёнку только кошка.
+
+- id: torvalds-just-for-fun
+  title: "Just for Fun. Рассказ нечаянного революционера"
+  other_titles: ["Ради удовольствия"]
+  author: Линус Торвальдс, Дэвид Даймонд
+  year: 2001
+  original_language: en
+  genre: memoir
+  age: [14, 17]
+  best_age: 16
+  length: medium
+  main_themes: [vocation, real_work]
+  tags: [thinker, outsider, big_passion, real_world, last_century, inspiring, funny, ends_well, moderate, man_lead, no_romance, niche, true_story, note_loved_one_death, note_alcohol, note_profanity, hackers, inventions, success_story]
+  first_choice_for: [hackers]
+  similar: [mitnik-prizrak-v-seti, pettsold-kod, feynman-vy-konechno-shutite, shreyer-krov-pot-i-pikseli, bkhargava-grokaem-algoritmy]
+  confirmed_by: https://itweek.ru/themes/detail.php?ID=60723
+  annotation: >-
+    Линус Торвальдс рос в Хельсинки носатым очкариком и первые программы набирал на дедушкином компьютере. Студентом он задёрнул чёрные шторы, месяцами не вылезал из халата и нечаянно написал операционную систему. Потом выложил её в сеть бесплатно, и улучшать Linux взялись незнакомые люди со всего света. Он с насмешкой над собой вспоминает, как это вышло, и объясняет, почему лучшие вещи делаются ради удовольствия.
+  retellings:
+    vocation: >-
+      Линус не строил карьеру: он занимался тем, от чего не мог оторваться, и однажды показал результат другим.
+  hooks:
+    real_work: >-
+      Студент хотел читать университетскую почту из дома, немного увлёкся, и получилась операционная система.
 
 - id: toulz-dzhentlmen-v-moskve
   title: "Джентльмен в Москве"

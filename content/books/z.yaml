@@ -412,6 +412,31 @@
     exams: >-
       В обычной школе учатся ради отметок и тестов, и новичкам это кажется дикостью.
 
+- id: zolya-damskoe-schaste
+  title: "Дамское счастье"
+  author: Эмиль Золя
+  year: 1883
+  original_language: fr
+  genre: romance
+  age: [15, 17]
+  best_age: 16
+  length: long
+  main_themes: [real_work, first_love]
+  tags: [quiet_observer, protector, big_passion, past_era, new_school_moving, real_world, long_ago, inspiring, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_death, note_loved_one_death, note_suicide, note_bullying, note_hunger, note_illness, note_sexual_violence, note_sexual_content, caring_for_siblings, mocked_for_clothes, fashion, business, france, first_job, historical_romance, slow_burn, rich_and_poor, foreign_classics]
+  first_choice_for: [fashion, business]
+  similar: [gaskell-sever-i-yug, dior-ya-kutyure, gelliko-tsvety-dlya-missis-kharris, bronte-dzheyn-eyr, ostin-gordost-i-predubezhdenie]
+  confirmed_by: https://github.com/Arailym02/Library-data-analysis-
+  annotation: >-
+    Двадцатилетняя сирота Дениза приезжает в Париж с двумя братьями и нанимается продавщицей в огромный модный магазин. Над её башмаками и причёской смеются, денег не хватает, уволить могут в любую минуту. Хозяин, Октав Муре, изобретает распродажи и витрины, от которых покупательницы теряют голову, и разоряет соседние лавки, в том числе лавку её дяди. Он уверен, что купить можно любую женщину, пока тихая Дениза не отвечает ему отказом.
+  retellings:
+    first_love: >-
+      Дениза любит человека, от которого зависит её заработок, и всё равно не соглашается на его условия.
+    early_responsibility: >-
+      После целого дня за прилавком Дениза шьёт по ночам: братьям больше не на кого рассчитывать.
+  hooks:
+    real_work: >-
+      Скидки, возврат товара, нарочно перепутанные отделы: здесь придумывают всё, из-за чего ты покупаешь лишнее.
+
 - id: zusak-knizhnyy-vor
   title: "Книжный вор"
   other_titles: ["Воровка книг"]
