@@ -1,33 +1,15 @@
-import { memoize, minBy, uniq } from 'es-toolkit';
-import { distance } from 'fastest-levenshtein';
+import { uniq } from 'es-toolkit';
 import type { ClientBase } from 'pg';
-import { getMatchKey, splitWords } from '../books/bookNames';
+import type { Tag } from '../../domain/catalog';
+import { getMatchKey } from '../books/bookNames';
 import { listQualifierTags, QUALIFIER_FACETS } from '../books/qualifierTags';
 import type { Facet, StarterTag } from '../starter/readStarterCatalog';
 import type { ReportProblem } from './bookRow';
 import { LIST_SEPARATOR, splitList } from './cellTypes';
+import { findNearestTag } from './nearestTag';
 
-const MIN_STEM_LENGTH = 4;
-const MAX_ENDING_LENGTH = 2;
-const MAX_TYPO_RATIO = 0.17;
 /** A shorter list keeps the dictionary's order, which can be a scale. */
 const MIN_SORTED_NAME_COUNT = 30;
-
-const listNameKeys = memoize(({ title, names }: StarterTag) => [title, ...names].map(getMatchKey));
-
-function findByName(tags: StarterTag[], nameKey: string): StarterTag | undefined {
-  const getTypoRatio = (tag: StarterTag) =>
-    Math.min(
-      ...listNameKeys(tag).map((key) => distance(key, nameKey) / Math.max(key.length, nameKey.length)),
-    );
-  const tag = minBy(tags, getTypoRatio);
-  return tag && getTypoRatio(tag) <= MAX_TYPO_RATIO ? tag : undefined;
-}
-
-function hasSameStem(nameKey: string, word: string): boolean {
-  const [firstWord = ''] = nameKey.split(' ');
-  return word.startsWith(nameKey.slice(0, Math.max(MIN_STEM_LENGTH, firstWord.length - MAX_ENDING_LENGTH)));
-}
 
 /** Converts between tag ids and the titles that a spreadsheet shows. */
 export class TagDictionary {
@@ -37,6 +19,7 @@ export class TagDictionary {
   private readonly tagsById: Map<string, StarterTag>;
   private readonly tagsByTitleKey = new Map<string, StarterTag[]>();
   private readonly namesById = new Map<string, string>();
+  private readonly nearestTagCache = new Map<string, Tag | undefined>();
 
   constructor(
     readonly facets: Facet[],
@@ -92,21 +75,14 @@ export class TagDictionary {
     );
   }
 
-  /**
-   * Suggests a tag of `facet` that has `name` as a synonym, up to a typo, or has its stem in the title. Failing that,
-   * it suggests a tag of another facet, by a synonym only: among all tags, a shared stem is too often a coincidence.
-   */
-  findNearestTag(name: string, facet: string): StarterTag | undefined {
-    const facetTags = this.tags.filter((tag) => tag.facet === facet);
-    const nameKey = getMatchKey(name);
-    const stemMatches = facetTags.filter(({ title }) =>
-      splitWords(title).some((word) => hasSameStem(nameKey, word)),
-    );
-    return (
-      findByName(facetTags, nameKey) ??
-      minBy(stemMatches, ({ title }) => title.length) ??
-      findByName(this.baseTags, nameKey)
-    );
+  /** Cached, because a long list repeats the same unknown names. */
+  findNearestTag(name: string, facet: string): Tag | undefined {
+    const cacheKey = `${facet}/${name}`;
+    if (!this.nearestTagCache.has(cacheKey)) {
+      const facetTags = this.tags.filter((tag) => tag.facet === facet);
+      this.nearestTagCache.set(cacheKey, findNearestTag(name, facetTags, this.baseTags));
+    }
+    return this.nearestTagCache.get(cacheKey);
   }
 
   /** A comma or # separates tags unless it is part of a title. */
