@@ -11,6 +11,7 @@ import {
   tapInQuickSuccession,
 } from '../support/phoneApp';
 import { listResults } from '../../src/app/storage/quizResults';
+import { createSqlConnection } from '../support/device';
 
 let database;
 beforeEach(async () => {
@@ -95,4 +96,16 @@ test('a book opens right after it is saved', async () => {
   await takeQuiz();
   await tapInQuickSuccession('Сохранить', 'Подробнее');
   expect(readTitle()).toMatch(/^Тестовая книга/);
+});
+
+test('a result takes taps while it is still being stored', async () => {
+  const connection = createSqlConnection();
+  const execute = (sql, params) =>
+    /^INSERT INTO main.quiz_results/.test(sql) ? new Promise(jest.fn()) : connection.execute(sql, params);
+  const openDatabase = async (name = 'main') =>
+    name === 'main' ? { ...connection, execute } : createSqlConnection();
+  await launchPhoneApp({ portOverrides: { openDatabase } });
+  await takeQuiz();
+  await tapControl('Назад');
+  expect(getControl('Найти книгу')).toBeOnTheScreen();
 });

@@ -88,15 +88,18 @@ export function createQuizController(services: Services) {
   async function finishQuiz(choices: Option[]): Promise<void> {
     store.setState({ choices, status: 'computingResult' });
     const reader = getReader();
+    const handleFailure = (error: unknown) => {
+      if (reader === getReader()) reopenLastStep();
+      feedback.reportFailure(error);
+    };
     try {
       const result = await prefetch.takeResult(reader, choices);
       if (reader !== getReader()) return;
-      const pendingCommit = commitChange([], (transaction) => saveResult(transaction, result), reader);
+      // Not awaited, or the running transition would ignore taps on the result until the commit ends.
+      commitChange([], (transaction) => saveResult(transaction, result), reader).catch(handleFailure);
       closeQuiz(prepareResultRoute(services, result));
-      await pendingCommit;
     } catch (error) {
-      if (reader === getReader()) reopenLastStep();
-      throw error;
+      handleFailure(error);
     }
   }
 
