@@ -147,6 +147,12 @@ describe('the topics on the result', () => {
     expect(queryControls('Драконы')).toEqual([]);
   });
 
+  test('a double tap does not drop the topic through the chip that appears under it', async () => {
+    await takeQuiz(['hero 1', 'situation 1', 'problem 2', 'ending 1']);
+    await tapInQuickSuccession('Драконы', 'Убрать: Драконы');
+    expect(readChosenTastes()).toEqual(['Драконы']);
+  });
+
   test('a path that is not sensitive offers no sensitive topic', async () => {
     await takeQuiz();
     expect(readText()).not.toMatch(/О чём именно|Отчим/);

@@ -76,11 +76,11 @@ export function createTasteActions(services: Services) {
           ...switchCard(index, draft.choices, problem),
         })),
       ),
-    /** One key for all tastes, because the next chip moves under the finger. */
+    /** A transition, because another chip moves under the finger. */
     dropTastes: (dropped: Tastes, resultId?: string) =>
-      feedback.runAction('tastes', () => changeTastes(resultId, (tastes) => subtractTastes(tastes, dropped))),
+      feedback.runTransition(() => changeTastes(resultId, (tastes) => subtractTastes(tastes, dropped))),
     keepTastes: (added: Tastes, wishes: Wish[]) =>
-      feedback.runAction('tastes', () => changeKeptTastes((tastes) => mergeTastes(tastes, added, wishes))),
+      feedback.runTransition(() => changeKeptTastes((tastes) => mergeTastes(tastes, added, wishes))),
     rateBook: (book: Omit<RatedBook, 'rating'>, rating: Rating | null) =>
       feedback.runAction('rateBook', () =>
         commitChange(['ratings'], (transaction) => setRating(transaction, book, rating)),
