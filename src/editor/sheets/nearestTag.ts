@@ -29,6 +29,12 @@ function hasSameStem(nameKey: string, word: string): boolean {
  */
 export function findNearestTag(name: string, facetTags: Tag[], allTags: Tag[]): Tag | undefined {
   const nameKey = getMatchKey(name);
-  const stemMatches = facetTags.filter(({ title }) => splitWords(title).some((word) => hasSameStem(nameKey, word)));
-  return findByName(facetTags, nameKey) ?? minBy(stemMatches, ({ title }) => title.length) ?? findByName(allTags, nameKey);
+  const stemMatches = facetTags.filter(({ title }) =>
+    splitWords(title).some((word) => hasSameStem(nameKey, word)),
+  );
+  return (
+    findByName(facetTags, nameKey) ??
+    minBy(stemMatches, ({ title }) => title.length) ??
+    findByName(allTags, nameKey)
+  );
 }
