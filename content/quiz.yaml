@@ -83,7 +83,7 @@
       group_title: Как в жизни
       tags: [much_romance]
       weights: { set_today: 1 }
-      next: [first_love, heartbreak, controlling_relationship, magic_love, betrayal]
+      next: [first_love, heartbreak, controlling_relationship, magic_love, friendship, betrayal]
     - id: inner_life
       title: Наедине с собой
       body: Тревога, тоска, зеркало и мысли, о которых молчат

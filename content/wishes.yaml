@@ -35,5 +35,6 @@
   title: Смерть
   excluded_tags: [note_death, note_loved_one_death, note_child_death, note_suicide]
 - { id: no_animal_death, title: Гибель животного, excluded_tags: [note_animal_death] }
+- { id: no_war, title: Война, excluded_tags: [note_war, note_persecution] }
 - { id: no_dieting, title: Диеты, excluded_tags: [note_dieting] }
 - { id: no_sad_ending, title: Грустный конец, excluded_tags: [ends_bittersweet, ends_tragically] }

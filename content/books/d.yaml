@@ -1362,7 +1362,7 @@
   tags: [protector, adventurer, journey, magic_world, timeless, gripping, inspiring, ends_well, easy, boy_lead, no_romance, niche, note_death, note_abduction, knights, mountains, royal_court, horses]
   first_choice_for: [swashbuckling, knights]
   similar: [flanagan-ruiny-gorlana, triz-klyuch-k-tayne, tolkin-khobbit, satkliff-oryol-devyatogo-legiona, uayt-mech-v-kamne, sergienko-kees-admiral-tyulpanov, skott-ayvengo]
-  confirmed_by: https://fantlab.ru./work943156
+  confirmed_by: https://fantlab.ru/work943156
   annotation: >-
     В ночь перед посвящением в рыцари нельзя ни говорить, ни открывать дверь часовни, но снаружи кто-то просит о помощи — и Тиури открывает. Через несколько часов он уже обещает умирающему рыцарю тайно доставить письмо королю Унавену, за высокие горы. Что в письме, юноша не знает. За ним гонятся убийцы, честные люди принимают его за преступника, и никому нельзя объяснить, ради чего он пожертвовал мечтой всей жизни.
   retellings:

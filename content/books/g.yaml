@@ -774,7 +774,7 @@
   tags: [big_passion, new_school_moving, real_world, last_century, inspiring, gripping, moving, ends_bittersweet, moderate, man_lead, no_romance, niche, true_story, note_illness, note_alcohol, note_death, note_child_death, hockey, team_of_friends, soviet_life, language_barrier, athlete_memoir, coach, nineties, team_conflict]
   first_choice_for: [hockey, athlete_memoir]
   similar: [fetisov-overtaym, belov-dvizhenie-vverkh, ibragimovich-ya-zlatan, sharapova-neuderzhimaya, nayt-prodavets-obuvi]
-  confirmed_by: https://mybook.ru./author/kit-gejv/russkaya-pyaterka
+  confirmed_by: https://mybook.ru/author/kit-gejv/russkaya-pyaterka
   annotation: >-
     Хоккейный «Детройт» десятилетиями не выигрывал Кубок Стэнли и решился на дерзость — добыть игроков из-за железного занавеса. Журналист Кит Гейв знал русский и сам передал в Хельсинки тайные письма Сергею Фёдорову и Владимиру Константинову. Он рассказывает о побегах, взятках и липовом диагнозе, о том, как к этим двоим присоединились Козлов, Фетисов и Ларионов и как их игра в пас изменила НХЛ.
   retellings:
@@ -1527,6 +1527,7 @@
 
 - id: gorovits-gromoboy
   title: "Громобой"
+  other_titles: ["Громоотвод"]
   author: Энтони Горовиц
   year: 2000
   original_language: en

@@ -1728,7 +1728,7 @@
   tags: [thinker, real_world, timeless, thoughtful, ends_well, moderate, no_romance, niche, popular_science, note_death, note_war, note_suicide, note_illness, note_persecution, note_mental_illness, biology, maths_physics, inventions, chemistry, curious_facts, scientist_biography]
   first_choice_for: [science, chemistry, curious_facts]
   similar: [manro-a-chto-esli, singkh-kniga-shifrov, feynman-vy-konechno-shutite, bronshteyn-solnechnoe-veshchestvo, sveybi-52-upryamye-zhenshchiny, brusatti-vremya-dinozavrov]
-  confirmed_by: https://biomolecula.ru./articles/sem-kin-ischezaiushchaia-lozhka-retsenziia
+  confirmed_by: https://biomolecula.ru/articles/sem-kin-ischezaiushchaia-lozhka-retsenziia
   annotation: >-
     В детстве Сэм Кин заворожённо смотрел на шарики ртути из разбитых градусников, а когда вырос, собрал истории обо всех клетках таблицы Менделеева. Здесь есть отравители и фальшивомонетчики, золотая лихорадка, газовая война, украденные открытия и ссоры за право назвать новый элемент. Есть даже школьник, строивший ядерный реактор в сарае. Между байками незаметно выясняется, как устроен атом и почему таблица выглядит именно так.
   hooks:
@@ -2859,7 +2859,7 @@
   tags: [school_life, among_friends, real_world, timeless, inspiring, ends_well, easy, no_romance, niche, popular_science, note_suicide_mention, note_drugs, note_alcohol, note_dieting, note_sexual_violence, note_domestic_abuse, note_illness, note_death, study_burnout, harmful_company, substance_pressure, mind, people_pleasing, procrastination, study_skills]
   first_choice_for: [procrastination, substance_pressure]
   similar: [chiarrochi-podruzhis-s-soboy, duek-gibkoe-soznanie, oakli-dumay-kak-matematik, kleon-kradi-kak-khudozhnik, vuychich-zhizn-bez-granits, khedfild-rukovodstvo-astronavta, robinson-prizvanie]
-  confirmed_by: https://mybook.ru./author/shon-kovi/7-navykov-vysokoeffektivnyh-tinejdzherov-kak-stat/reviews
+  confirmed_by: https://mybook.ru/author/shon-kovi/7-navykov-vysokoeffektivnyh-tinejdzherov-kak-stat/reviews
   annotation: >-
     Шон Кови переложил знаменитую книгу своего отца для подростков, добавив карикатуры, истории школьников и собственные конфузы. Семь навыков идут по порядку: отвечать за свои решения, понять, чего хочешь, успевать главное, договариваться, слушать, действовать вместе и восстанавливать силы. После каждой главы есть маленькие задания. Примеры американские и не новые, но завал в учёбе, давление компании и ссоры дома узнаются легко.
   retellings:

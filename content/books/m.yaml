@@ -816,7 +816,7 @@
   tags: [dreamer, big_passion, magic_world, timeless, moving, gripping, ends_tragically, moderate, girl_lead, much_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_dieting, note_abduction, note_mental_illness, note_suicide_mention, parent_expectations, retold_tale, cooking, royal_court, antihero, forbidden_love, arranged_marriage]
   first_choice_for: [retold_tale, antihero, cooking]
   similar: [garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-vorona, kreyg-dom-soli-i-pechali, pardi-les-grimm, kass-otbor, meyer-zolushka]
-  confirmed_by: https://fantlab.ru./work633273
+  confirmed_by: https://fantlab.ru/work633273
   annotation: >-
     Кэтрин, дочь маркиза, печёт лучшие пирожные в Червонном королевстве и мечтает открыть кондитерскую. У родителей планы другие: к ней вот-вот посватается глуповатый добряк Король. На балу, с которого она пытается сбежать, Кэтрин встречает нового придворного шута. Начинаются тайные свидания и безумные чаепития, а по стране тем временем рыщет Бармаглот. Это история о том, какой была Червонная Королева задолго до появления Алисы.
   retellings:

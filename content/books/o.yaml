@@ -405,7 +405,7 @@
   tags: [protector, animals_nature, journey, real_world, last_century, warm, moving, ends_well, easy, creature_lead, no_romance, niche, diary_form, note_animal_cruelty, pet_separation, horses, wild_animals, ecology]
   first_choice_for: [horses]
   similar: [morpurgo-boevoy-kon, degtyareva-stepnoy-veter, koval-nedopesok, kemeron-put-domoy, pennipaker-paks]
-  confirmed_by: https://m.livejournal.com./read/user/kid_home_lib/6802
+  confirmed_by: https://m.livejournal.com/read/user/kid_home_lib/6802
   annotation: >-
     Дикого жеребца увозят из монгольских гор в британский заповедник, а он сбегает и отправляется домой — через целый материк. С Тахом уходит Мушка, маленькая пони, привыкшая жить при людях. Следить за беглецами можно только по редким вестям из разных стран. Их пересказывают друг другу в письмах монгольский мальчик Барьют, который когда-то нашёл Таха, и Китти, больше всего на свете желающая вернуть свою Мушку.
   retellings:

@@ -517,7 +517,7 @@
   tags: [dreamer, outsider, big_passion, magic_world, timeless, warm, twist, moving, ends_well, moderate, girl_lead, boy_lead, much_romance, sure_hit, note_death, note_frightening, note_abduction, failure, drawing, east_asia, monsters, body_swap, asian_fantasy, magic_system, dream_worlds, creative_block, doubting_talent]
   first_choice_for: [body_swap, creative_block]
   similar: [sinkay-tvoyo-imya, sanderson-lokon-s-izumrudnogo-morya, o-devushka-kotoraya-upala-v-more, rodzherson-magiya-shipov, lim-spletaya-rassvet]
-  confirmed_by: https://fantlab.ru./work1547612
+  confirmed_by: https://fantlab.ru/work1547612
   annotation: >-
     Юми живёт на раскалённой земле и призывает духов, складывая башни из камней. Никаро живёт в городе вечной ночи и обезвреживает кошмары, рисуя их тушью. Однажды они начинают просыпаться в мирах друг друга. Ему приходится исполнять обряды, в которых расписан каждый вздох, ей — впервые самой выбирать одежду и заказывать лапшу. Пока оба проваливают чужую работу, по городу бродит окрепший кошмар, а духи просят о помощи и не говорят о какой.
   retellings:
@@ -1910,7 +1910,7 @@
   tags: [protector, on_their_own, journey, hard_times, real_world, set_today, gripping, dark, thoughtful, ends_well, easy, girl_lead, boy_lead, some_romance, sure_hit, note_death, note_loved_one_death, note_violence, note_sexual_violence, note_hunger, note_suicide_mention, note_illness, disaster, ecology, road_trip]
   first_choice_for: [apocalypse, disaster]
   similar: [yansi-pyataya-volna, pauzevang-oblako, uindem-den-triffidov, uoker-vek-chudes, vagner-vongozero, bachigalupi-razrushitel-korabley]
-  confirmed_by: https://fantlab.ru./work1137803
+  confirmed_by: https://fantlab.ru/work1137803
   annotation: >-
     В один июньский день в Южной Калифорнии из кранов перестаёт идти вода. Родители шестнадцатилетней Алиссы уезжают за ней на побережье и не возвращаются. Девушка остаётся с младшим братом и чудаковатым соседом Келтоном, чья семья годами готовилась к концу света. За несколько суток вежливый пригород превращается в место, где убивают за бутылку. Подобрав ещё двоих попутчиков, ребята пробираются к убежищу в лесу, а лес уже горит.
   hooks:

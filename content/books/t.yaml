@@ -369,7 +369,7 @@
   tags: [outsider, quiet_observer, new_school_moving, school_life, future_science, set_in_future, gripping, dark, ends_bittersweet, easy, girl_lead, some_romance, sure_hit, note_death, note_child_death, note_violence, note_persecution, note_abduction, note_bullying, note_sexual_violence, note_suicide_mention, foster_family, drawing, mind, running_swimming, memory_loss, mind_control, human_experiments, psychological_thriller]
   first_choice_for: [against_the_system, memory_loss, mind_control]
   similar: [ahern-kleymo, oliver-delirium, braken-tyomnye-otrazheniya, shusterman-begletsy, vesterfeld-urodina, rot-divergent]
-  confirmed_by: https://fantlab.ru./work427967
+  confirmed_by: https://fantlab.ru/work427967
   annotation: >-
     Шестнадцатилетней Кайле стёрли память: так в Англии будущего дают второй шанс юным преступникам. Теперь у неё новые родители и браслет, который следит за настроением и отключит её, если она разозлится или затоскует. Стёртым положено улыбаться и ничего не помнить, но Кайле снятся кошмары, а её руки умеют то, чему её не учили. Из школы увозят тех, кто сказал лишнее. А на запрещённом сайте о пропавших детях она видит собственную фотографию.
   hooks:
@@ -442,7 +442,7 @@
   tags: [thinker, joker, journey, future_science, set_in_future, funny, gripping, ends_well, moderate, man_lead, creature_lead, no_romance, sure_hit, note_death, note_war, note_mental_illness, note_animal_death, aliens, inventions, hackers, maths_physics, space_opera, comic_science_fiction, hard_science_fiction, robotics]
   first_choice_for: [robots]
   similar: [veyer-proekt-ave-mariya, uells-otkaz-vseh-sistem, adams-avtostopom-po-galaktike, chaykovski-deti-vremeni, klayn-pervomu-igroku-prigotovitsya, gromyko-ulanov-kosmobiolukhi]
-  confirmed_by: https://fantlab.ru./blogarticle78540
+  confirmed_by: https://fantlab.ru/blogarticle78540
   annotation: >-
     Программист Боб подписывает договор о заморозке и почти сразу попадает под машину. Через сто с лишним лет он просыпается компьютерной программой и собственностью государства. Ему предлагают управлять межзвёздным зондом, который умеет строить собственные копии. Вскоре по галактике разлетается целая компания Бобов, у каждого свой характер: один находит разумных дикарей, другой воюет с чужим зондом, третий возвращается спасать то, что осталось от Земли.
   hooks:

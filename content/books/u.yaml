@@ -980,7 +980,7 @@
   tags: [outsider, joker, new_school_moving, school_life, real_world, set_today, funny, warm, ends_well, easy, boy_lead, no_romance, sure_hit, note_bullying, weight, toxic_friendship, boy_weight, rich_and_poor, father, first_friend]
   first_choice_for: [rich_and_poor]
   similar: [dal-charli-i-shokoladnaya-fabrika, kinni-dnevnik-slabaka, kottrell-boys-prosto-kosmos, uollyams-babulya-bandyuga, pastis-dnevnik-epik-feyl, kryus-tim-taler]
-  confirmed_by: https://issuu.com./clever-media-group/docs/mlrd_krat
+  confirmed_by: https://issuu.com/clever-media-group/docs/mlrd_krat
   annotation: >-
     На школьном кроссе Джо плетётся в самом хвосте, и это большая удача: рядом пыхтит Боб, с которым можно подружиться. Боб понятия не имеет, что отец новенького нажил миллиарды на туалетной бумаге и дарит сыну на день рождения чеки. Ради этого Джо и попросился в обычную школу: хочется хоть кому-то нравиться бесплатно. Но приятеля изводят хулиганы, а Джо усвоил дома только один способ улаживать неприятности — заплатить.
   retellings:

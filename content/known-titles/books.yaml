@@ -772,13 +772,6 @@
   tags: [realism, controlling_relationship, thriller, real_world, dark, thoughtful, antihero, diary_form]
   similar: [uayld-portret-doriana-greya, dyumorye-rebekka, leru-prizrak-opery, dostoevskiy-prestuplenie-i-nakazanie, golding-povelitel-mukh, klark-piranezi, isiguro-ne-otpuskay-menya]
 
-- id: konstantin-paustovskiy
-  title: "Константин Паустовский"
-  other_titles: ["Тёплый хлеб", "Мещёрская сторона"]
-  kind: author
-  tags: [realism, quiet_joys, animal_friend, guilt_conscience, real_world, warm, village, short_stories]
-  similar: [koval-samaya-lyogkaya-lodka, kazakov-arktur-gonchiy-pes, astafev-vasyutkino-ozero, troepolskiy-belyy-bim, grin-alye-parusa, fraerman-dikaya-sobaka-dingo, bredberi-vino-iz-oduvanchikov]
-
 - id: kormoran-strayk
   title: "Корморан Страйк"
   other_titles: ["Зов кукушки", "Роберт Гэлбрейт"]
@@ -1256,13 +1249,6 @@
   tags: [fairy_tale, animal_heroes, friendship, grief, magic_nearby, warm, moving, village]
   similar: [epplgeyt-ayvan, dikamillo-krolik-edvard, braun-dikiy-robot, khvan-kurochka-kotoraya-mechtala-letat, pennak-sobaka-pyos, gelliko-dzhenni]
 
-- id: pavel-bazhov
-  title: "Павел Бажов"
-  other_titles: ["Малахитовая шкатулка", "Уральские сказы"]
-  kind: author
-  tags: [fairy_tale, myths, vocation, temptation, magic_nearby, thoughtful, slavic_folklore, treasure]
-  similar: [lavrova-kuda-skachet-petushinaya-loshad, gogol-vechera-na-khutore-bliz-dikanki, proysler-krabat, anderson-izbushka-na-kurih-nozhkah, zhvalevskiy-gimnaziya-13, kozinaki-avdyukhina-yarilina-rukopis, leskov-levsha]
-
 - id: peppi-dlinnyychulok
   title: "Пеппи Длинныйчулок"
   other_titles: ["Pippi Långstrump"]
@@ -1736,13 +1722,6 @@
   tags: [realism, animal_heroes, animal_friend, science, real_world, warm, wild_animals, wilderness]
   similar: [chaplina-pitomtsy-zooparka, koval-nedopesok, darrell-moya-semya-i-drugie-zveri, vostokov-brat-yunnat, kervud-brodyagi-severa, mouet-ne-krichi-volki, larri-karik-i-valya]
 
-- id: vladimir-obruchev
-  title: "Владимир Обручев"
-  other_titles: ["Земля Санникова", "Плутония"]
-  kind: author
-  tags: [science_fiction, voyage, science, unsolved_mystery, real_world, gripping, polar, biology]
-  similar: [doyl-zateryannyy-mir, rudashevskiy-solongo, vern-tainstvennyy-ostrov, kaverin-dva-kapitana, brusatti-vremya-dinozavrov, saydz-tsarstvo-lda, fedoseev-zloy-dukh-yambuya]
-
 - id: vokrug-sveta-za-80-dney
   title: "Вокруг света за 80 дней"
   other_titles: ["Вокруг света за восемьдесят дней"]
@@ -1833,26 +1812,12 @@
   tags: [fantasy, intrigue, magic_love, magic_world, gripping, dark, fae, enemies_to_lovers, royal_court]
   similar: [garber-odnazhdy-razbitoe-serdtse, rodzherson-magiya-vorona, aveyard-alaya-koroleva, maas-steklyannyy-tron, kagava-zheleznyy-korol, mafi-pletyonoe-korolevstvo, dabo-obruchyonnye-kholodom, tahir-ugolyok-v-peple, novik-zimnee-serebro]
 
-- id: zhizn-vzaymy
-  title: "Жизнь взаймы"
-  other_titles: ["Der Himmel kennt keine Günstlinge"]
-  kind: book
-  tags: [romance, first_love, illness_disability, big_questions, real_world, moving, thoughtful, classic]
-  similar: [remark-tri-tovarishcha, fitsdzherald-velikiy-getsbi, grin-vinovaty-zvezdy, montgomeri-goluboy-zamok, kalaniti-kogda-dykhanie-rastvoryaetsya, sumino-khochu-sest-tvoyu-podzheludochnuyu, rubina-kogda-zhe-poydet-sneg]
-
 - id: zmey-i-golubka
   title: "Змей и голубка"
   other_titles: ["Serpent & Dove", "Шелби Махёрин"]
   kind: book
   tags: [fantasy, magic_love, prejudice, magic_world, gripping, funny, witches, enemies_to_lovers]
   similar: [rodzherson-magiya-shipov, levenseller-doch-korolya-piratov, ahdie-yarost-i-rassvet, biti-krov-i-lunnyy-svet, arden-mara-i-morok, pirson-potseluy-obmana, grant-dvor-chudes, gromyko-vernye-vragi]
-
-- id: zov-predkov
-  title: "Зов предков"
-  other_titles: ["The Call of the Wild"]
-  kind: book
-  tags: [adventure, animal_heroes, survival, animal_friend, real_world, moving, dogs, polar]
-  similar: [london-belyy-klyk, kervud-brodyagi-severa, peyver-brat-moy-volk, mouet-ne-krichi-volki, kemeron-put-domoy, pennipaker-paks, morpurgo-boevoy-kon]
 
 - id: zvyozdnaya-pyl
   title: "Звёздная пыль"

@@ -81,3 +81,35 @@ test('a reader who typed an eating disorder is shown no dieting', () => {
   const favourites = [{ kind: 'topic', id: 'eating_disorder', name: 'РПП', sensitive: true }];
   expect(listRecommendedIds({ books }, { tastes: { wishIds: [], favourites } })).toEqual(['2']);
 });
+
+test.each([
+  [true, false, ['3', '1', '2']],
+  [true, true, ['3', '2']],
+  [false, false, ['3', '2']],
+])(
+  'a topic with widensProblem=%s on a card with sensitive=%s gives %j',
+  (widensProblem, sensitive, expectedIds) => {
+    const steps = createCatalogFixture().steps.map((step) => ({ ...step, is_filter: step.id === 'problem' }));
+    const books = createBooks('one horses', 'one problem_1', 'two problem_1 horses', 'three');
+    const favourites = [{ kind: 'topic', id: 'horses', name: 'Лошади', widensProblem }];
+    const choices = [hero, situation, { ...problem, sensitive }, ending];
+    expect(listRecommendedIds({ steps, books }, { choices, tastes: { wishIds: [], favourites } })).toEqual(
+      expectedIds,
+    );
+  },
+);
+
+test.each([false, true])(
+  'with an ill loved one, a book of grief follows allows_tragic=%s',
+  (allows_tragic) => {
+    const choices = [
+      hero,
+      situation,
+      { ...problem, sensitive: true, tags: ['loved_one_ill'] },
+      { ...ending, allows_tragic },
+    ];
+    expect(listRecommendedIds({ books: createBooks('one grief') }, { choices })).toHaveLength(
+      Number(allows_tragic),
+    );
+  },
+);

@@ -3,6 +3,8 @@ import { findBooksByTags, type BookProfile, type CatalogIndex } from './catalogI
 import {
   DIETING_TAG,
   EATING_DISORDER_TOPIC,
+  GRIEF_THEME,
+  LOVED_ONE_ILL_THEME,
   SELF_HARM_MENTION_TAG,
   SELF_HARM_TAGS,
   TRAGIC_TAG,
@@ -26,12 +28,15 @@ export function isSensitivePath(choices: Pick<Option, 'sensitive'>[], tastes = N
 }
 
 function listUnsafeTags(choices: Option[], age: number, tastes: Tastes): string[] {
-  if (!isSensitivePath(choices, tastes))
-    return choices.some((choice) => choice.allows_tragic) ? [] : [TRAGIC_TAG];
+  const allowsTragic = choices.some((choice) => choice.allows_tragic);
+  if (!isSensitivePath(choices, tastes)) return allowsTragic ? [] : [TRAGIC_TAG];
   const unsafeTags = [TRAGIC_TAG, ...SELF_HARM_TAGS];
   if (age < MIN_AGE_FOR_SELF_HARM_MENTION) unsafeTags.push(SELF_HARM_MENTION_TAG);
   // Weights and diets on the page can start a relapse, even in a story of recovery.
   if (tastes.favourites.some(({ id }) => id === EATING_DISORDER_TOPIC)) unsafeTags.push(DIETING_TAG);
+  // A reader who fears for someone is not told of such a death unasked.
+  if (!allowsTragic && choices.some(({ tags }) => tags.includes(LOVED_ONE_ILL_THEME)))
+    unsafeTags.push(GRIEF_THEME);
   return unsafeTags;
 }
 
@@ -39,6 +44,13 @@ function listRequiredFacets(index: CatalogIndex, excludedTags: string[]): string
   if (excludedTags.length === 0) return [];
   // Nothing can be ruled out for a book whose ending is unknown, so the outcome is always required.
   return [...new Set([...excludedTags, TRAGIC_TAG].flatMap((tag) => index.tagsById.get(tag)?.facet ?? []))];
+}
+
+/** A hobby must not displace a problem that the reader may be living through. */
+function listWideningTopics(choices: Option[], { favourites }: Tastes): string[] {
+  return favourites
+    .filter(({ widensProblem, sensitive }) => widensProblem && (sensitive || !isSensitivePath(choices)))
+    .map(({ id }) => id);
 }
 
 export function createBookFilter(
@@ -52,11 +64,12 @@ export function createBookFilter(
     ...listUnsafeTags(choices, maxAgeMin, tastes),
     ...getChosenWishes(index, tastes).flatMap((wish) => wish.excluded_tags),
   ];
+  const wideningTopics = listWideningTopics(choices, tastes);
   return {
     maxAgeMin,
     requiredTagLists: choices
       .filter((choice) => index.steps.some((step) => step.id === choice.step && step.is_filter))
-      .map((choice) => choice.tags)
+      .map((choice) => (choice.step === 'problem' ? [...choice.tags, ...wideningTopics] : choice.tags))
       .filter((tags) => tags.length > 0),
     excludedTags,
     requiredFacets: listRequiredFacets(index, excludedTags),

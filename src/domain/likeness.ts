@@ -9,8 +9,8 @@ const LIST_POSITION_DECAY = 0.03;
 const MIN_LISTED_LIKENESS = 0.75;
 const REVERSE_LISTED_LIKENESS = 0.55;
 const MAX_TAG_LIKENESS = 0.4;
-const MAIN_THEME_LIKENESS = 0.85;
-const TOPIC_LIKENESS = 0.65;
+const MAIN_THEME_LIKENESS = 0.9;
+const TOPIC_LIKENESS = 0.8;
 const ROUNDING_TOLERANCE = 1e-9;
 
 /** A book of the collection or a known title. */

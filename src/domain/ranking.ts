@@ -111,8 +111,8 @@ function* iteratePool(pool: Candidate[], request: RecommendationRequest): Genera
 }
 
 /**
- * Lazily yields every candidate, best first: unread books in the reader's age band, then unread books for
- * younger readers, then read books.
+ * Lazily yields every candidate, best first: unread books in the reader's age band or on a typed topic, then
+ * unread books for younger readers, then read books.
  */
 export function* rankBooks(index: CatalogIndex, request: RecommendationRequest): Generator<Candidate> {
   const { age, readBookIds } = request;
@@ -121,8 +121,9 @@ export function* rankBooks(index: CatalogIndex, request: RecommendationRequest):
   const alreadyRead: Candidate[] = [];
   listCandidates(index, request).forEach((candidate) => {
     const { book } = candidate;
+    const isOutgrown = age !== 'adult' && (book.age_max ?? MAX_READER_AGE) < age;
     if (readBookIds.has(book.id)) alreadyRead.push(candidate);
-    else if (age !== 'adult' && (book.age_max ?? MAX_READER_AGE) < age) forYoungerReaders.push(candidate);
+    else if (isOutgrown && !candidate.resembles?.widensProblem) forYoungerReaders.push(candidate);
     else inAgeBand.push(candidate);
   });
   for (const pool of [inAgeBand, forYoungerReaders, alreadyRead]) {

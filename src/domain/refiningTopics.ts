@@ -23,5 +23,5 @@ export function listRefiningTopics(index: CatalogIndex, request: RecommendationR
     })
     .sort((left, right) => right.typicality - left.typicality)
     .slice(0, MAX_TOPIC_COUNT)
-    .map(({ tag }) => createTopicFavourite(index, tag));
+    .map(({ tag }) => ({ ...createTopicFavourite(index, tag), widensProblem: false }));
 }

@@ -5,6 +5,8 @@ export const TRAGIC_TAG = 'ends_tragically';
 export const SELF_HARM_TAGS = ['note_suicide', 'note_self_harm'];
 export const SELF_HARM_MENTION_TAG = 'note_suicide_mention';
 export const EATING_DISORDER_TOPIC = 'eating_disorder';
+export const LOVED_ONE_ILL_THEME = 'loved_one_ill';
+export const GRIEF_THEME = 'grief';
 export const DIETING_TAG = 'note_dieting';
 /** The whole list of content notes was checked and none applies. */
 export const NO_NOTES_TAG = 'note_none';

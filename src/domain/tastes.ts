@@ -10,6 +10,8 @@ export interface Favourite {
   name: string;
   /** True for a topic that makes the result as careful as a sensitive card does. */
   sensitive?: boolean;
+  /** True for a topic whose books join those of the problem, because it says more exactly what is wanted. */
+  widensProblem?: boolean;
 }
 
 /** What the reader adds to the four choices. Ids that the catalog no longer has are ignored. */
@@ -37,8 +39,14 @@ export function toggleWish(tastes: Tastes, wish: Wish): Tastes {
 }
 
 export function createTopicFavourite(index: CatalogIndex, { id, facet, title }: Tag): Favourite {
-  const hasSensitiveCard = index.options.some((option) => option.sensitive && option.tags.includes(id));
-  return { kind: 'topic', id, name: title, sensitive: facet === HARDSHIP_FACET || hasSensitiveCard };
+  const cards = index.options.filter((option) => option.tags.includes(id));
+  return {
+    kind: 'topic',
+    id,
+    name: title,
+    sensitive: facet === HARDSHIP_FACET || cards.some((card) => card.sensitive),
+    widensProblem: facet !== 'genre' && cards.length === 0,
+  };
 }
 
 export function isSameFavourite(left: Favourite, right: Favourite): boolean {

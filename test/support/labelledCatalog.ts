@@ -50,7 +50,7 @@ function createOptions() {
 /**
  * A catalog that uses the optional tables and fields. FIRST_CHOICES match books 1 to 9, of which 1 to 3 rank
  * first. Book 4 is funny, 5 has a sensitive topic, 6 resembles a film and 7 resembles book 3. «ending 2» gives books 10
- * to 12, the last of them tragic. Books 13 to 15 have dragons and every other problem.
+ * to 12, the last of them tragic. Books 13 to 15 have dragons and every other problem, and resemble the game «Крылья».
  */
 export function createLabelledCatalog({ version = 1, isSensitive = false } = {}) {
   const catalog = createCatalogFixture({ version });
@@ -90,6 +90,13 @@ export function createLabelledCatalog({ version = 1, isSensitive = false } = {})
         kind: 'film',
         tags: [],
         similar_book_ids: [createBook(6).id],
+      }),
+      completeRow('known_titles', {
+        id: '00000005-0000-4000-8000-000000000002',
+        title: 'Крылья',
+        kind: 'game',
+        tags: [],
+        similar_book_ids: listNumbers(13, 15).map((number) => createBook(number).id),
       }),
     ],
   };

@@ -50,8 +50,10 @@ export function createTasteActions(services: Services) {
   }
 
   function storeFavourite(favourite: Favourite, resultId: string | undefined): Promise<void> {
+    // A kept topic applies to every result, so it must not lead any of them off its problem.
+    const storedFavourite = resultId === undefined ? { ...favourite, widensProblem: false } : favourite;
     return changeTastes(resultId, (tastes) =>
-      hasFavourite(tastes, favourite) ? tastes : toggleFavourite(tastes, favourite),
+      hasFavourite(tastes, favourite) ? tastes : toggleFavourite(tastes, storedFavourite),
     );
   }
 
