@@ -167,6 +167,7 @@ async function auditWithdrawnBooks(app, { longestTitle }) {
   await app.selectTab('Главная');
   await app.tapButton('Последняя подборка');
   await app.tapButton(`Уже прочитано: ${longestTitle}`);
+  await app.getButton('Вернуть').waitFor();
   await app.screen.getByText('Скоро здесь будет больше книг').waitFor();
   await auditScreen(app, 'result withdrawn, with undo');
 
