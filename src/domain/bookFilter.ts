@@ -1,14 +1,6 @@
 import { MAX_READER_AGE, type Option, type ReaderAge } from './catalog';
 import { findBooksByTags, type BookProfile, type CatalogIndex } from './catalogIndex';
-import {
-  DIETING_TAG,
-  EATING_DISORDER_TOPIC,
-  GRIEF_THEME,
-  LOVED_ONE_ILL_THEME,
-  SELF_HARM_MENTION_TAG,
-  SELF_HARM_TAGS,
-  TRAGIC_TAG,
-} from './tags';
+import { SELF_HARM_MENTION_TAG, SELF_HARM_TAGS, TRAGIC_TAG, UNSAFE_TAG_RULES } from './tags';
 import { getChosenWishes, NO_TASTES, type Tastes } from './tastes';
 
 const MIN_AGE_FOR_SELF_HARM_MENTION = 14;
@@ -32,11 +24,10 @@ function listUnsafeTags(choices: Option[], age: number, tastes: Tastes): string[
   if (!isSensitivePath(choices, tastes)) return allowsTragic ? [] : [TRAGIC_TAG];
   const unsafeTags = [TRAGIC_TAG, ...SELF_HARM_TAGS];
   if (age < MIN_AGE_FOR_SELF_HARM_MENTION) unsafeTags.push(SELF_HARM_MENTION_TAG);
-  // Weights and diets on the page can start a relapse, even in a story of recovery.
-  if (tastes.favourites.some(({ id }) => id === EATING_DISORDER_TOPIC)) unsafeTags.push(DIETING_TAG);
-  // A reader who fears for someone is not told of such a death unasked.
-  if (!allowsTragic && choices.some(({ tags }) => tags.includes(LOVED_ONE_ILL_THEME)))
-    unsafeTags.push(GRIEF_THEME);
+  const concerns = [...choices.flatMap((choice) => choice.tags), ...tastes.favourites.map(({ id }) => id)];
+  for (const { concern, unsafeTag, isOptIn } of UNSAFE_TAG_RULES) {
+    if (concerns.includes(concern) && !(isOptIn && allowsTragic)) unsafeTags.push(unsafeTag);
+  }
   return unsafeTags;
 }
 

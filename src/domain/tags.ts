@@ -4,10 +4,13 @@ import type { Book } from './catalog';
 export const TRAGIC_TAG = 'ends_tragically';
 export const SELF_HARM_TAGS = ['note_suicide', 'note_self_harm'];
 export const SELF_HARM_MENTION_TAG = 'note_suicide_mention';
-export const EATING_DISORDER_TOPIC = 'eating_disorder';
-export const LOVED_ONE_ILL_THEME = 'loved_one_ill';
-export const GRIEF_THEME = 'grief';
-export const DIETING_TAG = 'note_dieting';
+/** What could hurt a reader who picked or typed `concern`. An ending that allows tragedy lifts an opt-in rule. */
+export const UNSAFE_TAG_RULES = [
+  { concern: 'appearance', unsafeTag: 'eating_disorder', isOptIn: false },
+  // Weights and diets on the page can start a relapse, even in a story of recovery.
+  { concern: 'eating_disorder', unsafeTag: 'note_dieting', isOptIn: false },
+  { concern: 'loved_one_ill', unsafeTag: 'grief', isOptIn: true },
+];
 /** The whole list of content notes was checked and none applies. */
 export const NO_NOTES_TAG = 'note_none';
 export const THIS_CENTURY_TAG = 'published_since_2000';

@@ -47,6 +47,7 @@ test('a promised happy end is always kept', () => {
 
 test.each([
   ['loneliness', /Белый Бим|До свидания, овраг/],
+  ['appearance', /Список/],
   ['pet_loss', /Белый Бим|Муму/],
   ['parents_conflict', /Тарас Бульба/],
 ])('the card %s never shows %s', (card, titlePattern) => {
