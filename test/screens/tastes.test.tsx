@@ -55,6 +55,14 @@ describe('a wish on the result', () => {
     expect(readResultTitles()).toEqual(previousTitles);
   });
 
+  test('is reverted when it cannot be stored', async () => {
+    const previousTitles = readResultTitles();
+    sqlite.pragma('query_only = ON');
+    await tapControls('Пожелания', 'Смешное');
+    expect(readResultTitles()).toEqual(previousTitles);
+    expect(readText()).toContain('Не получилось сохранить');
+  });
+
   test('stays selected after a double tap', async () => {
     await tapControl('Пожелания');
     await tapInQuickSuccession('Смешное', 'Смешное');

@@ -54,6 +54,15 @@ test('after a failed write, the same ending can be chosen again', async () => {
   expect(await listResults(database)).toMatchObject([{ choices: FIRST_CHOICES }]);
 });
 
+test('a failed write replaces the opened result with the last step', async () => {
+  const { app, sqlite, navigator, chooseOptions } = await startQuizWithChoices([hero, situation, problem]);
+  sqlite.pragma('query_only = ON');
+  await chooseOptions([ending]);
+  expect(navigator.pop).toHaveBeenCalledTimes(1);
+  expect(navigator.openQuiz).toHaveBeenCalledTimes(2);
+  expect(app.quiz.store.getState()).toMatchObject({ status: 'answering', stepIndex: 3 });
+});
+
 test('a running quiz keeps its cards through two syncs', async () => {
   const { app, server, chooseOptions, runAndSettle } = await startQuizWithChoices([hero, situation]);
   for (const version of [2, 3]) {

@@ -49,7 +49,7 @@ function loadStepIndex(catalog: LoadedCatalog, stepIndex: number): CatalogIndex 
 }
 
 export function createQuizController(services: Services) {
-  const { catalogCache, commitChange, feedback, getReader, navigator } = services;
+  const { catalogCache, commitChange, feedback, getReader, navigator, queries, queryClient } = services;
   const store = createStore<QuizState>(() => INITIAL_STATE);
   const prefetch = createResultPrefetch(catalogCache);
 
@@ -93,10 +93,11 @@ export function createQuizController(services: Services) {
       feedback.reportFailure(error);
     };
     try {
-      const result = await prefetch.takeResult(reader, choices);
+      const { result, topics } = await prefetch.takeResult(reader, choices);
       if (reader !== getReader()) return;
       // Not awaited, or the running transition would ignore taps on the result until the commit ends.
       commitChange([], (transaction) => saveResult(transaction, result), reader).catch(handleFailure);
+      queryClient.setQueryData(queries.getResultTopics(result).queryKey, topics);
       closeQuiz(prepareResultRoute(services, result));
     } catch (error) {
       handleFailure(error);

@@ -1,14 +1,31 @@
 import type { Option } from '../../domain/catalog';
 import { getChoicesKey } from '../../domain/quiz';
-import type { CatalogCache } from '../storage/catalogCache';
+import type { Favourite } from '../../domain/tastes';
+import type { CatalogCache, IndexedCatalog } from '../storage/catalogCache';
 import type { QuizResult } from '../storage/quizResults';
 import type { ReaderDatabase } from '../storage/readerDatabase';
 import { waitForIdle } from '../timeSlicing';
 import { computeFirstResult } from './resultRanking';
+import { listResultTopics } from './resultTopics';
+
+/** All that the result's first screen displays. */
+interface PrefetchedResult {
+  result: QuizResult;
+  topics: Favourite[];
+}
+
+async function computeResult(
+  reader: ReaderDatabase,
+  catalog: IndexedCatalog,
+  choices: Option[],
+): Promise<PrefetchedResult> {
+  const result = await computeFirstResult(reader, catalog, choices);
+  return { result, topics: await listResultTopics(reader, catalog, result) };
+}
 
 /** Computes the result of each ending while the reader is still reading the last step. Nothing is stored. */
 export function createResultPrefetch(catalogCache: CatalogCache) {
-  let resultsByKey = new Map<string, QuizResult>();
+  let resultsByKey = new Map<string, PrefetchedResult>();
   const getKey = (catalogId: number, choices: Option[]) => `${catalogId}:${getChoicesKey(choices)}`;
 
   /** Discards the computed results and stops a running prefetch. */
@@ -22,19 +39,19 @@ export function createResultPrefetch(catalogCache: CatalogCache) {
     for (const choices of paths) {
       await waitForIdle();
       if (ownResults !== resultsByKey) return;
-      ownResults.set(getKey(catalog.id, choices), await computeFirstResult(reader, catalog, choices));
+      ownResults.set(getKey(catalog.id, choices), await computeResult(reader, catalog, choices));
     }
   }
 
   /** The books come from the newest catalog, so a result that was prefetched before a sync is not used. */
-  async function takeResult(reader: ReaderDatabase, choices: Option[]): Promise<QuizResult> {
+  async function takeResult(reader: ReaderDatabase, choices: Option[]): Promise<PrefetchedResult> {
     const prefetchedResults = resultsByKey;
     clearResults();
     const catalog = await catalogCache.loadIndexedCatalog();
-    const result = prefetchedResults.get(getKey(catalog.id, choices));
-    return result
-      ? { ...result, createdAt: new Date().toISOString() }
-      : computeFirstResult(reader, catalog, choices);
+    const prefetched = prefetchedResults.get(getKey(catalog.id, choices));
+    return prefetched
+      ? { ...prefetched, result: { ...prefetched.result, createdAt: new Date().toISOString() } }
+      : computeResult(reader, catalog, choices);
   }
 
   return { clearResults, prefetchResults, takeResult };

@@ -33,6 +33,14 @@ test('a read never sees the writes of a transaction that rolls back', async () =
   expect(await concurrentRead).toBeNull();
 });
 
+test('a query is sent without waiting for the response to the previous one', async () => {
+  const connection = createSqlConnection();
+  const execute = (sql) => (sql === 'SELECT 1' ? new Promise(jest.fn()) : connection.execute(sql));
+  const database = createDatabase(async () => ({ ...connection, execute }));
+  void database.query('SELECT 1');
+  expect(await database.query('SELECT 2 AS value')).toEqual([{ value: 2 }]);
+});
+
 test('a failed open is retried by the next query', async () => {
   const openConnection = jest
     .fn()

@@ -98,9 +98,11 @@ export function ResultCard(props: ResultCardProps) {
           <Text testID="short-annotation">{getShortAnnotation(book.annotation)}</Text>
         </Stack>
       </Touchable>
-      {quote && <QuoteBlock book={book} quote={quote} />}
       <Deferred>
-        <CardActions {...props} openBook={openBook} />
+        <>
+          {quote && <QuoteBlock book={book} quote={quote} />}
+          <CardActions {...props} openBook={openBook} />
+        </>
       </Deferred>
     </Card>
   );

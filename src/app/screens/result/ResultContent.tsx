@@ -29,7 +29,7 @@ interface ResultBodyProps {
   scrollToShelf: () => void;
 }
 
-/** Everything below the first screenful. */
+/** Everything below a small phone's first screen. */
 const ResultBody = memo(function ResultBody({
   result,
   setCardView,
@@ -37,15 +37,20 @@ const ResultBody = memo(function ResultBody({
   scrollToShelf,
 }: ResultBodyProps) {
   const { external, navigation, quiz } = useApp();
+  const [firstCard, ...otherCards] = result.picks.map((pick, index) => (
+    <View key={index} ref={(view) => setCardView(index, view)}>
+      {/* The buttons that replace a book end its card, so the new title would be off screen. */}
+      <ResultCard result={result} pick={pick} onDismiss={() => scrollToCard(index)} />
+    </View>
+  ));
   return (
     <Deferred>
-      {result.picks.length === PICK_COUNT && <TopicCarousel result={result} onSelect={scrollToShelf} />}
-      {result.picks.map((pick, index) => (
-        <View key={index} ref={(view) => setCardView(index, view)}>
-          {/* The buttons that replace a book end its card, so the new title would be off screen. */}
-          <ResultCard result={result} pick={pick} onDismiss={() => scrollToCard(index)} />
-        </View>
-      ))}
+      {/* One commit completes a tall phone's first screen. */}
+      <>
+        {result.picks.length === PICK_COUNT && <TopicCarousel result={result} onSelect={scrollToShelf} />}
+        {firstCard}
+      </>
+      {otherCards}
       {result.picks.length > 0 && (
         <Button
           mode="tonal"

@@ -24,7 +24,7 @@ export function TopicCarousel({ result, onSelect }: { result: QuizResult; onSele
     .slice(0, MAX_TOPIC_COUNT);
   if (!isPending && topics.length === 0) return null;
   return (
-    <Stack gap="xs">
+    <Stack gap="xs" testID="result-topics">
       <Text variant="titleSmall">{strings.tastes.topicQuestion}</Text>
       {/* The key resets the scroll offset when a chosen topic reorders the others. */}
       <ScrollView
