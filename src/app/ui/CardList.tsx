@@ -2,8 +2,8 @@ import { FlashList } from '@shopify/flash-list';
 import { useCallback, useEffect, useState, type ReactNode } from 'react';
 import { ContentColumn } from './Screen';
 
-/** More than a phone's screen holds. */
-const INITIAL_CARD_COUNT = 6;
+/** More than FlashList mounts for a phone's screen and its draw distance. */
+const INITIAL_CARD_COUNT = 10;
 
 interface CardListProps<Item> {
   items: Item[];

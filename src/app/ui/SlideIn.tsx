@@ -8,15 +8,16 @@ const OFFSET = 28;
 
 /** Slides siblings into position one after another. They are readable from the first frame. */
 export function SlideIn({ index, children }: { index: number; children: ReactNode }) {
-  const isMotionReduced = useReducedMotion();
+  const [isMotionReduced] = useState(useReducedMotion());
   const [offset] = useState(() => new Animated.Value(isMotionReduced ? 0 : OFFSET * (index + 1)));
   useEffect(() => {
+    if (isMotionReduced) return;
     Animated.timing(offset, {
       toValue: 0,
       duration: DURATION_MS + STAGGER_MS * index,
       easing: Easing.out(Easing.cubic),
       useNativeDriver: true,
     }).start();
-  }, [index, offset]);
+  }, [index, isMotionReduced, offset]);
   return <Animated.View style={{ transform: [{ translateY: offset }] }}>{children}</Animated.View>;
 }
