@@ -45,6 +45,8 @@ test('scrolling reaches every entry', async () => {
   await launchPhoneApp({ sqlite: phone.sqlite });
   await selectTab('История');
   const getListProps = () => getScreen().findByType(FlashList).props;
+  // The first page mounts one card a commit.
+  for (let waitCount = 0; waitCount < 3; waitCount++) await runAndSettle(jest.fn());
 
   for (let scrollCount = 0; scrollCount < 10; scrollCount++) await runAndSettle(getListProps().onEndReached);
 

@@ -18,13 +18,14 @@ interface CardListProps<Item> {
 /** Releases the first items one commit at a time, because FlashList mounts its whole first screen in one task. */
 function useIncrementalItems<Item>(items: Item[]): Item[] {
   const [limit, setLimit] = useState(1);
-  const isLimited = limit < Math.min(items.length, INITIAL_CARD_COUNT);
+  const itemCount = items.length;
   useEffect(() => {
-    if (!isLimited) return;
-    const timer = setTimeout(() => setLimit(limit + 1), 0);
+    if (itemCount === 0 || limit === Infinity) return;
+    const nextLimit = limit + 1 < Math.min(itemCount, INITIAL_CARD_COUNT) ? limit + 1 : Infinity;
+    const timer = setTimeout(() => setLimit(nextLimit), 0);
     return () => clearTimeout(timer);
-  }, [isLimited, limit]);
-  return isLimited ? items.slice(0, limit) : items;
+  }, [itemCount, limit]);
+  return limit < itemCount ? items.slice(0, limit) : items;
 }
 
 export function CardList<Item>({
