@@ -1,6 +1,7 @@
 import { expect } from '@playwright/test';
 import { readTexts } from '../support/appPage';
 import { test } from './fixtures';
+import { rewriteRows } from './support/rewriteRows';
 
 test.describe('on the starter collection', () => {
   test('1. offline first run: shows the message and Retry, then Home once connected', async ({
@@ -209,11 +210,7 @@ test.describe('on a small collection', () => {
     publishSql,
   }) => {
     await publishSql(`UPDATE steps SET prompt = 'Новый вопрос' WHERE id = 'hero'`);
-    await page.route('**/catalog/options?*', async (route) => {
-      const response = await route.fetch();
-      const options = (await response.json()).filter((option) => option.step !== 'ending');
-      await route.fulfill({ response, json: options });
-    });
+    await rewriteRows(page, 'options', (options) => options.filter((option) => option.step !== 'ending'));
 
     await app.openHome();
 

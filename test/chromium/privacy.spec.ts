@@ -7,7 +7,8 @@ import { writeCoverImage } from './support/coverImage';
 
 test.use({ collection: 'synthetic' });
 
-const SERVER_PATH = /^\/(catalog\/(meta|manifest|[a-z_]+\?offset=\d+)|covers\/[\da-f]{32}\.png)$/;
+const SERVER_PATH =
+  /^\/(catalog\/(meta|manifest|[a-z_]+\?offset=\d+&layout=columns)|covers\/[\da-f]{32}\.png)$/;
 // The preview's page and bundle correspond to the installed app.
 const PREVIEW_PATH = /^(\?fontScale=1&server=[^&]+|assets\/[\w.-]+)$/;
 const BROWSER_HEADER_NAME =

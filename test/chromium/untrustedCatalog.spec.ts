@@ -1,5 +1,6 @@
 import { expect } from '@playwright/test';
 import { test } from './fixtures';
+import { rewriteRows } from './support/rewriteRows';
 
 test.use({ collection: 'synthetic' });
 
@@ -7,11 +8,7 @@ const MARKUP = `<b data-injected>ж</b> &amp; '); DROP TABLE saved_books; -- %s 
 
 /** Changes the downloaded rows, because PostgreSQL refuses to publish such values. */
 async function overrideBookFields(page, fields) {
-  await page.route('**/catalog/books?*', async (route) => {
-    const response = await route.fetch();
-    const books = await response.json();
-    await route.fulfill({ response, json: books.map((book) => ({ ...book, ...fields })) });
-  });
+  await rewriteRows(page, 'books', (books) => books.map((book) => ({ ...book, ...fields })));
 }
 
 test('markup and SQL in catalog text are displayed literally on every screen', async ({
