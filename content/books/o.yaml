@@ -218,10 +218,10 @@
   annotation: >-
     Корабль увозит племя с родного острова, но Карана видит на берегу забытого младшего брата и прыгает за борт. За ними обещали вернуться, однако проходят месяцы, а паруса нет. Девочке приходится нарушить запрет, по которому женщине нельзя делать оружие, построить ограду из китовых рёбер и объявить войну стае диких собак. В основе повести — судьба индианки, которая много лет прожила одна на острове у берегов Калифорнии.
   retellings:
-    animal_friend: >-
-      Карана может добить раненого вожака стаи, а вместо этого приносит ему воды — и только тогда понимает, до чего была одинока.
     grief: >-
       Жить в опустевшей деревне, где всё напоминает о родных, Карана не может и строит новый дом на мысу. Память остаётся с ней, а желание мстить понемногу уходит.
+    animal_friend: >-
+      Карана может добить раненого вожака диких собак, а вместо этого приносит ему воды — и только тогда понимает, до чего была одинока.
   hooks:
     survival: >-
       Корабль ушёл, на острове хозяйничают дикие собаки, а женщинам её племени запрещено делать оружие. Карана берётся за лук.
@@ -599,7 +599,7 @@
   age: [13, 16]
   best_age: 13
   length: medium
-  main_themes: [war, survival]
+  main_themes: [survival, war]
   tags: [outsider, hard_times, on_their_own, real_world, last_century, gripping, moving, dark, ends_bittersweet, moderate, boy_lead, no_romance, sure_hit, true_story, note_persecution, note_war, note_loved_one_death, note_death, note_illness, note_violence, note_hunger, note_discrimination, note_sexual_content, note_animal_death, note_corporal_punishment, parent_loss, holocaust, second_world_war, ethnic_roots, wilderness, wartime_childhood]
   first_choice_for: [holocaust, wartime_childhood]
   similar: [orlev-ostrov-na-ptichey-ulitse, biye-voyna-katrin, boyn-malchik-v-pizhame, terlau-zima-vo-vremya-voyny, dzheda-i-v-more-vodyatsya-krokodily, frank-dnevnik-anny-frank]
@@ -607,10 +607,10 @@
   annotation: >-
     Чтобы остаться в живых, восьмилетний мальчик из Варшавского гетто должен забыть собственное имя. Теперь он Юрек, польский сирота: умеет креститься, пасти коров и спать в лесу. Он идёт от деревни к деревне и, стучась в дверь, никогда не знает, накормят его или выдадут немцам. Чужая биография с каждым месяцем прирастает всё крепче, а своя стирается. Орлев записал подлинную судьбу, услышанную от самого героя.
   retellings:
-    war: >-
-      Чтобы уцелеть, мальчик забыл своё имя и свой язык. Война кончится, а возвращаться к самому себе ему предстоит ещё долго.
     survival: >-
       Один показал Юреку, как жить в лесу, другая — что отвечать на расспросы: он жив своим упорством и множеством чужих маленьких смелостей.
+    war: >-
+      Война отнимает у мальчика дом, родной язык и даже имя. Как остаться собой, если уцелеть можно, только притворяясь другим?
 
 - id: orlev-ostrov-na-ptichey-ulitse
   title: "Остров на Птичьей улице"
@@ -737,7 +737,7 @@
   age: [14, 17]
   best_age: 16
   length: long
-  main_themes: [heartbreak, first_love]
+  main_themes: [first_love, heartbreak]
   tags: [dreamer, protector, family_home, past_era, real_world, long_ago, warm, thoughtful, ends_well, demanding, girl_lead, much_romance, niche, classic, note_loved_one_death, note_illness, note_suicide_mention, breakup, suppressed_feelings, partner_cheated, family_money_loss, balls_manors, love_triangle, sisters]
   first_choice_for: [sisters]
   similar: [ostin-gordost-i-predubezhdenie, smit-ya-zakhvatyvayu-zamok, gaskell-sever-i-yug, olkott-malenkie-zhenshchiny, bronte-neznakomka-iz-uayldfell-kholla, kheyer-velikolepnaya-sofi]
@@ -745,8 +745,6 @@
   annotation: >-
     Обе сестры влюблены, только одна не скрывает ничего, а другая всё держит в себе. После смерти отца Элинор и Марианна Дэшвуд лишились родного поместья и переехали в скромный коттедж. Пылкая Марианна встречает героя своих грёз, который выносит её на руках из-под дождя, и жалеет рассудительную сестру, неспособную на сильные чувства. Она не знает, какую тайну та хранит, — и обеим известно об избранниках далеко не всё.
   retellings:
-    heartbreak: >-
-      Марианна уверена, что любят раз в жизни и что после такого письма жить незачем. Ей семнадцать, и она ошибается в обоих пунктах.
     first_love: >-
       Общие любимые стихи и эффектное появление под дождём ещё ничего не говорят о том, можно ли на человека положиться.
     siblings: >-
@@ -755,6 +753,8 @@
       Человек, которому одна из сестёр верила без оглядки, вдруг держится как чужой. Пережить это помогает другая.
     poverty: >-
       После смерти отца дом достаётся брату, а сёстрам с матерью приходится учиться жить на очень скромные деньги.
+    heartbreak: >-
+      Марианна уверена, что любят раз в жизни и что разбитое сердце не заживает. Боль у неё настоящая, но ей всего семнадцать, и подводить итоги рано.
 
 - id: ostin-dovody-rassudka
   title: "Доводы рассудка"
@@ -801,7 +801,7 @@
       Одна удачная острота на пикнике ранит безобидную соседку. Эмма плачет всю дорогу домой, а наутро идёт к ней.
   hooks:
     comic_trouble: >-
-      Она так старательно сватает подруге викария, что тот делает предложение. Ей самой, в карете, откуда не выйти.
+      Эмма сватает подруге викария: пишет её портрет, разгадывает его шарады и нарочно рвёт шнурок, чтобы оставить их вдвоём. Что может пойти не так?
 
 - id: ostin-gordost-i-predubezhdenie
   title: "Гордость и предубеждение"
