@@ -5,7 +5,7 @@ import {
   type CatalogIndex,
 } from '../../domain/catalogIndex';
 import { iterateSearchEntries, type SearchEntry } from '../../domain/favouriteSearch';
-import { collectInSlices, waitForIdle } from '../timeSlicing';
+import { collectInSlices } from '../timeSlicing';
 import { getActiveCatalog, listCatalogRows, readCatalogBatches } from './catalogReads';
 import type { Database, SqlExecutor } from './database';
 
@@ -78,7 +78,7 @@ export function createCatalogCache(database: Database): CatalogCache {
     const baseTables = { steps, options, wishes, tags, books: [], known_titles: [] };
     const loadIndex = memoizeLoader(() => fillIndex(database, id, createCatalogIndex(baseTables)));
     const loadSearchEntries = memoizeLoader(async () =>
-      collectInSlices(iterateSearchEntries(await loadIndex()), waitForIdle),
+      collectInSlices(iterateSearchEntries(await loadIndex())),
     );
     return { id, baseIndex: createCatalogIndex(baseTables), loadIndex, loadSearchEntries };
   }
