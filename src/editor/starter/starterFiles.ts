@@ -1,7 +1,7 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import path from 'node:path';
+import { CORE_SCHEMA, load as parseYaml } from 'js-yaml';
 import { v5 as createNameBasedUuid } from 'uuid';
-import { parse } from 'yaml';
 import { booksFileSchema, type BookEntry } from './starterSchema';
 
 // Changing the namespace changes every derived id and orphans the saved books on every phone.
@@ -20,7 +20,7 @@ interface FileSchema<Value> {
 
 export function readYamlFile<Value>(filePath: string, schema: FileSchema<Value>): Value {
   try {
-    return schema.validateSync(parse(readFileSync(filePath, 'utf8')));
+    return schema.validateSync(parseYaml(readFileSync(filePath, 'utf8'), { schema: CORE_SCHEMA }));
   } catch (error) {
     throw new Error(`Invalid content file ${filePath}: ${(error as Error).message}`, { cause: error });
   }
