@@ -7,12 +7,13 @@ export default defineConfig({
   globalSetup: './test/chromium/globalSetup.ts',
   fullyParallel: true,
   forbidOnly: true,
-  workers: 2,
+  workers: '100%',
   timeout: 120_000,
   expect: { timeout: 20_000 },
   reporter: 'list',
   use: {
-    launchOptions: { executablePath: findChromium() },
+    // Software compositing costs less CPU than an emulated GPU.
+    launchOptions: { executablePath: findChromium(), args: ['--disable-gpu'] },
     viewport: { width: 390, height: 844 },
     locale: 'ru-RU',
     actionTimeout: 30_000,

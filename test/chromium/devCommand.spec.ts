@@ -1,8 +1,9 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
-import { test as base, expect } from '@playwright/test';
+import { expect } from '@playwright/test';
 import { AppPage } from '../support/appPage';
-import { copyDatabase, createUnmigratedDatabase } from '../support/postgres';
+import { createTestDatabase, createUnmigratedDatabase } from '../support/postgres';
+import { test as base } from './support/persistentContext';
 
 const START_TIMEOUT_MS = 90_000;
 
@@ -19,7 +20,7 @@ const test = base.extend({
   /** A published starter collection with an unpublished edit. */
   // eslint-disable-next-line no-empty-pattern -- Playwright requires a destructured first parameter.
   editedDatabase: async ({}, use) => {
-    const database = await copyDatabase(process.env.TEMPLATE_DATABASE_URL);
+    const database = await createTestDatabase({ seed: 'starter' });
     await database.query("UPDATE books SET annotation = 'Правка редактора.'");
     await use(database);
     await database.drop();

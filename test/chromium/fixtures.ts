@@ -1,12 +1,22 @@
-import { test as base } from '@playwright/test';
 import type { RunningServer } from '../../src/server/startServer';
 import { AppPage } from '../support/appPage';
-import { copyDatabase, type TestDatabase } from '../support/postgres';
+import { createTestDatabase, type TestDatabase } from '../support/postgres';
+import { createSyntheticStarterCatalog } from '../support/postgresSeed';
 import { publishCatalog, startTestServer, waitForVersion } from '../support/server';
+import { createLongestContentDatabase } from './support/longestContent';
+import { test as base } from './support/persistentContext';
+
+const SYNTHETIC_BOOK_COUNT = 24;
+
+const databaseFactories = {
+  starter: () => createTestDatabase({ seed: 'starter' }),
+  synthetic: () => createTestDatabase({ seed: createSyntheticStarterCatalog(SYNTHETIC_BOOK_COUNT) }),
+  longest: createLongestContentDatabase,
+};
 
 interface Fixtures {
   /** `synthetic` is `createSyntheticStarterCatalog`, which syncs faster and never changes. */
-  collection: 'starter' | 'synthetic';
+  collection: keyof typeof databaseFactories;
   /** A private copy of the published collection. */
   database: TestDatabase;
   coversDirectory: string;
@@ -34,10 +44,7 @@ async function openHomeAsAdult(app: AppPage) {
 export const test = base.extend<Fixtures>({
   collection: ['starter', { option: true }],
   database: async ({ collection }, use) => {
-    const { TEMPLATE_DATABASE_URL, SYNTHETIC_TEMPLATE_DATABASE_URL } = process.env;
-    const database = await copyDatabase(
-      collection === 'starter' ? TEMPLATE_DATABASE_URL : SYNTHETIC_TEMPLATE_DATABASE_URL,
-    );
+    const database = await databaseFactories[collection]();
     await use(database);
     await database.drop();
   },

@@ -1,23 +1,20 @@
 import { serveBuiltPreview } from '../../dev/preview/serveBuiltPreview';
-import { readStarterCatalog } from '../../src/editor/starter/readStarterCatalog';
 import { createTestDatabase } from '../support/postgres';
-import { createSyntheticStarterCatalog } from '../support/postgresSeed';
+import createTemplatesDirectory from '../support/postgresSetup';
+import dropTemplates from '../support/postgresTeardown';
 
-const SYNTHETIC_BOOK_COUNT = 24;
+async function buildStarterTemplate() {
+  const database = await createTestDatabase({ seed: 'starter' });
+  await database.drop();
+}
 
-/** Builds the preview and seeds the databases that the tests copy. */
+/** Builds the preview, and meanwhile the template that every worker's first test would wait for. */
 export default async function setUpTests() {
-  const preview = await serveBuiltPreview();
-  const template = await createTestDatabase({ seed: readStarterCatalog() });
-  const syntheticTemplate = await createTestDatabase({
-    seed: createSyntheticStarterCatalog(SYNTHETIC_BOOK_COUNT),
-  });
+  createTemplatesDirectory();
+  const [preview] = await Promise.all([serveBuiltPreview(), buildStarterTemplate()]);
   process.env.PREVIEW_URL = preview.url;
-  process.env.TEMPLATE_DATABASE_URL = template.url;
-  process.env.SYNTHETIC_TEMPLATE_DATABASE_URL = syntheticTemplate.url;
   return async () => {
     await preview.close();
-    await template.drop();
-    await syntheticTemplate.drop();
+    await dropTemplates();
   };
 }

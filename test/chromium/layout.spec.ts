@@ -1,6 +1,6 @@
 import { expect } from '@playwright/test';
 import { test } from './fixtures';
-import { publishLongestContent } from './support/longestContent';
+import { readLongestContent } from './support/longestContent';
 import { auditScreen, findScreenDefects, installAxe } from './support/screenAudit';
 import { injectSqlFault } from './support/sqlFaults';
 
@@ -180,7 +180,7 @@ async function auditWithdrawnBooks(app, { longestTitle }) {
 for (const viewport of [SMALL_PHONE, TABLET]) {
   for (const fontScale of [1, 2]) {
     test.describe(`${viewport.width} px, text at ${fontScale * 100} percent`, () => {
-      test.use({ viewport });
+      test.use({ collection: 'longest', viewport });
 
       test('no screen has a layout defect or an axe violation', async ({
         database,
@@ -188,7 +188,7 @@ for (const viewport of [SMALL_PHONE, TABLET]) {
         publishSql,
       }) => {
         test.slow();
-        const longestContent = await publishLongestContent(database, publishSql);
+        const longestContent = await readLongestContent(database);
 
         await auditLaunch(app, fontScale);
         await auditFreshInstall(app);

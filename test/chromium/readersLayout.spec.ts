@@ -1,7 +1,7 @@
 import { RECOVERY_DELAY_MS } from '../../src/app/state/guestExit';
 import { IDLE_TIMEOUT_MS, IDLE_WARNING_MS } from '../../src/app/state/idleTimer';
 import { test } from './fixtures';
-import { publishLongestContent } from './support/longestContent';
+import { readLongestContent } from './support/longestContent';
 import { auditScreen, installAxe } from './support/screenAudit';
 
 const ADD_OPTIONAL_FIELDS_SQL = `
@@ -84,7 +84,7 @@ for (const [viewport, fontScale] of [
   [{ width: 820, height: 1180 }, 2],
 ]) {
   test.describe(`${viewport.width} px, text at ${fontScale * 100} percent`, () => {
-    test.use({ viewport });
+    test.use({ collection: 'longest', viewport });
 
     test('notes, sharing and guest mode have no layout defect or axe violation', async ({
       database,
@@ -92,7 +92,7 @@ for (const [viewport, fontScale] of [
       publishSql,
     }) => {
       test.slow();
-      const longestContent = await publishLongestContent(database, publishSql);
+      const longestContent = await readLongestContent(database);
       await publishSql(ADD_OPTIONAL_FIELDS_SQL);
       await app.openHome({ fontScale });
       await app.setAge('17 лет');

@@ -69,7 +69,7 @@ async function buildDatabase(seed: TestSeed): Promise<TestDatabase> {
   }
 }
 
-/** Under Jest, `build` runs once a run for each `key`, in whichever worker asks first, and callers get copies. */
+/** In a test run, `build` runs once for each `key`, in whichever worker asks first, and callers get copies. */
 export async function createFromTemplate(
   key: unknown,
   build: () => Promise<TestDatabase>,

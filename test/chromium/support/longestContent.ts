@@ -1,4 +1,5 @@
-import type { TestDatabase } from '../../support/postgres';
+import { createFromTemplate, createTestDatabase, type TestDatabase } from '../../support/postgres';
+import { publishCatalog } from '../../support/server';
 
 const NOTE_TAGS = ['note_death', 'note_loved_one_death', 'note_domestic_abuse', 'note_animal_cruelty'];
 
@@ -14,7 +15,8 @@ function findLongestWord(texts: string[]) {
  * Leaves three books that end well, match every card and carry the collection's longest title, author, word
  * and other texts, and a fourth with another ending. Every ending gets the longest option's text and is sensitive.
  */
-export async function publishLongestContent(database: TestDatabase, publishSql) {
+async function buildLongestContentDatabase() {
+  const database = await createTestDatabase({ seed: 'starter' });
   const selectTexts = async (column, table) =>
     (await database.query(`SELECT ${column} AS text FROM ${table}`)).rows.map((row) => row.text);
   const titles = await selectTexts('title', 'books');
@@ -60,9 +62,23 @@ export async function publishLongestContent(database: TestDatabase, publishSql) 
       [title, author, `${longestWord}. ${findLongest(annotations)}`, quote, kind, [outcome, ...NOTE_TAGS]],
     );
   }
-  await publishSql(`UPDATE options SET title = $1, body = $2, sensitive = true WHERE step = 'ending'`, [
+  await database.query(`UPDATE options SET title = $1, body = $2, sensitive = true WHERE step = 'ending'`, [
     findLongest(await selectTexts('title', 'options')),
     findLongest(await selectTexts('body', 'options')),
   ]);
-  return { longestTitle: books[0].title, longestWord };
+  await publishCatalog(database);
+  return database;
+}
+
+export function createLongestContentDatabase() {
+  return createFromTemplate('longest content', buildLongestContentDatabase);
+}
+
+/** Reads two titles from a database that `createLongestContentDatabase` returned. */
+export async function readLongestContent(database: TestDatabase) {
+  const { rows: books } = await database.query('SELECT title, author FROM books WHERE published');
+  return {
+    longestTitle: findLongest(books.map((book) => book.title)),
+    longestWord: books.find((book) => book.title === book.author).title,
+  };
 }
