@@ -1,6 +1,6 @@
 import { getAuthorKeys } from '../../src/domain/authors';
 import { formatBookName } from '../../src/domain/text';
-import { getMatchKey, isSameAuthor } from '../../src/editor/books/bookNames';
+import { getMatchKey, isSameAuthor, splitWords } from '../../src/editor/books/bookNames';
 import { countAuthors } from '../../src/editor/report/coverage';
 import { readStarterCatalog } from '../../src/editor/starter/readStarterCatalog';
 import {
@@ -45,10 +45,16 @@ describe('identity', () => {
 
   test('each author has one spelling', () => {
     const names = [...new Set(books.flatMap((book) => book.author.split(',').map((name) => name.trim())))];
+    // isSameAuthor matches only names that share the start of a word, and is too slow to run on every pair.
+    const prefixesByName = new Map(
+      names.map((name) => [name, splitWords(name).map((word) => word.slice(0, 3))]),
+    );
+    const hasSharedPrefix = (left, right) =>
+      prefixesByName.get(left).some((prefix) => prefixesByName.get(right).includes(prefix));
     const spellingPairs = names.flatMap((name, index) =>
       names
         .slice(index + 1)
-        .filter((otherName) => isSameAuthor(name, otherName))
+        .filter((otherName) => hasSharedPrefix(name, otherName) && isSameAuthor(name, otherName))
         .map((otherName) => `${name} / ${otherName}`),
     );
     expect(spellingPairs).toEqual([]);

@@ -13,9 +13,8 @@ let database;
 let server;
 
 beforeAll(async () => {
-  const starterCatalog = readStarterCatalog();
-  const fixture = JSON.parse(JSON.stringify(buildFixture(starterCatalog)));
-  database = await createTestDatabase({ seed: starterCatalog });
+  const fixture = JSON.parse(JSON.stringify(buildFixture(readStarterCatalog())));
+  database = await createTestDatabase({ seed: 'starter' });
   server = await startTestServer(database.url);
   sources.http = createHttpCatalogSource(server.url);
   sources.fixture = createFixtureCatalogSource(async () => fixture);

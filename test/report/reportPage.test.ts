@@ -1,4 +1,4 @@
-import { chromium, type Browser } from '@playwright/test';
+import { chromium, type Browser, type BrowserContext } from '@playwright/test';
 import axe from 'axe-core';
 import { findChromium } from '../../dev/chromium';
 import { buildReport } from '../../src/editor/report/buildReport';
@@ -27,13 +27,17 @@ const catalog = createSmallCatalog(
 const html = renderReportPage(buildReport(catalog), new Date());
 
 let browser: Browser;
+let context: BrowserContext;
 beforeAll(async () => {
   browser = await chromium.launch({ executablePath: findChromium() });
+  context = await browser.newContext({ offline: true });
 });
 afterAll(() => browser.close());
 
-async function openReport(options = {}) {
-  const page = await browser.newPage({ offline: true, ...options });
+async function openReport({ colorScheme = 'light', viewport = { width: 1280, height: 720 } } = {}) {
+  const page = await context.newPage();
+  await page.emulateMedia({ colorScheme });
+  await page.setViewportSize(viewport);
   await page.setContent(html);
   return page;
 }
