@@ -1,3 +1,4 @@
+import { availableParallelism } from 'node:os';
 import { defineConfig } from '@playwright/test';
 import { findChromium } from './dev/chromium';
 
@@ -7,7 +8,8 @@ export default defineConfig({
   globalSetup: './test/chromium/globalSetup.ts',
   fullyParallel: true,
   forbidOnly: true,
-  workers: '100%',
+  // A percentage would count the host's cores, even in a container that has two of them.
+  workers: Math.min(availableParallelism(), 4),
   timeout: 120_000,
   expect: { timeout: 20_000 },
   reporter: 'list',
