@@ -18,11 +18,11 @@ const fontScale = Number(urlParameters.get('fontScale') ?? 1);
 const mainDatabaseFileName = serverUrl ? 'server.sqlite' : 'fixture.sqlite';
 const root = createRoot(document.getElementById('root') as HTMLElement);
 
-let fixture: CatalogFixture | undefined;
+let fixture: Promise<CatalogFixture> | undefined;
 
 /** Fetches the file once a page load, not once for every page of every table. */
-async function loadFixture(): Promise<CatalogFixture> {
-  fixture ??= (await (await fetch('/catalog.json')).json()) as CatalogFixture;
+function loadFixture(): Promise<CatalogFixture> {
+  fixture ??= fetch('/catalog.json').then((response) => response.json() as Promise<CatalogFixture>);
   return fixture;
 }
 
