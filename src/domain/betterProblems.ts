@@ -13,8 +13,8 @@ const MIN_LIKENESS_GAIN = 0.45;
 const SIDE_THEME_FACTOR = 0.75;
 
 /**
- * A result never leaves its problem, so what the reader named may be out of its reach. Returns the problem cards
- * that hold clearly more of it, best first.
+ * Only a typed topic brings books from outside the problem, so another favourite may be out of a result's reach.
+ * Returns the problem cards that hold clearly more of it, best first.
  */
 export function findBetterProblems(
   index: CatalogIndex,
